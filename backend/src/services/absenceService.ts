@@ -1,3 +1,4 @@
+import { isDeepStrictEqual } from "node:util";
 import {
   datePeriodSchema,
   getGuardianAbsencePermissions,
@@ -107,19 +108,54 @@ export async function createAbsenceBatch(
   return { items, nextCursor: null };
 }
 
-/** Checks a guardian's change, and returns the absence to store: adding days or altering past ones needs approval. */
-function authorizeGuardianChange(context: ServiceContext, current: Absence, next: Absence, hasEdit: boolean): Absence {
+function assertGuardianChangeAllowed(context: ServiceContext, current: Absence, input: UpdateAbsenceInput): void {
   const { canEdit, canCancel } = getGuardianAbsencePermissions(current, context.actor.id, context.today);
-  const isStatusAllowed = next.status === current.status || (next.status === "cancelled" && canCancel);
+  const { from, to, status } = { ...current, ...input };
+  const hasEdit = Object.keys(input).some((field) => field !== "status");
+  const isStatusAllowed = status === current.status || (status === "cancelled" && canCancel);
   if (!isStatusAllowed || (hasEdit && !canEdit)) {
     throw new DomainError("FORBIDDEN", `This change to absence id=${current.id} requires role=manager`);
   }
 
-  const addsDays = next.from < current.from || next.to > current.to;
-  const removesPastDays =
-    current.from < context.today && (next.from > current.from || next.to < addDays(context.today, -1));
-  const needsApproval = hasEdit && next.status === "approved" && (addsDays || removesPastDays);
-  return needsApproval ? { ...next, status: "requested" } : next;
+  const hasApprovedPastDays = current.status === "approved" && current.from < context.today;
+  if (hasEdit && hasApprovedPastDays && (from > current.from || to < addDays(context.today, -1))) {
+    const message = `from=${from} to=${to} omits approved days of absence id=${current.id} before today=${context.today}`;
+    throw new DomainError("ABSENCE_PAST_DAYS_APPROVED", message);
+  }
+}
+
+async function saveAbsence(context: ServiceContext, current: Absence, next: Absence): Promise<Absence> {
+  if (isAbsenceActive(next)) {
+    await assertNoOverlap(context, next);
+  }
+  if (!isDeepStrictEqual(next, current)) {
+    await absenceRepository.updateAbsence(context.db, next);
+    await recordAbsenceChange(context, next.status === current.status ? "updated" : next.status, next);
+  }
+  return redactAbsence(context, next);
+}
+
+/**
+ * Saves a guardian's change to an approved absence. The added days become separate requests, so that declining or
+ * cancelling them has no effect on the approved days.
+ */
+async function reviseApprovedAbsence(context: ServiceContext, current: Absence, next: Absence): Promise<Absence> {
+  const retainsApprovedDays = next.from <= current.to && next.to >= current.from;
+  if (!retainsApprovedDays) {
+    return saveAbsence(context, current, { ...next, status: "requested" });
+  }
+
+  const { childId, kind, note } = next;
+  const approvedAbsence = { ...next };
+  if (next.from < current.from) {
+    await createAbsence(context, { childId, kind, note, from: next.from, to: addDays(current.from, -1) });
+    approvedAbsence.from = current.from;
+  }
+  if (next.to > current.to) {
+    await createAbsence(context, { childId, kind, note, from: addDays(current.to, 1), to: next.to });
+    approvedAbsence.to = current.to;
+  }
+  return saveAbsence(context, current, approvedAbsence);
 }
 
 export async function updateAbsence(
@@ -134,19 +170,13 @@ export async function updateAbsence(
     throw new DomainError("ABSENCE_CANCELLED", `Absence id=${absenceId} has status=cancelled, which is final`);
   }
 
-  const hasEdit = Object.keys(input).some((field) => field !== "status");
-  const changedAbsence = { ...current, ...input };
-  const absence = isStaff(context.actor)
-    ? changedAbsence
-    : authorizeGuardianChange(context, current, changedAbsence, hasEdit);
-  datePeriodSchema.parse({ from: absence.from, to: absence.to });
-  if (isAbsenceActive(absence)) {
-    await assertNoOverlap(context, absence);
+  const isGuardian = !isStaff(context.actor);
+  if (isGuardian) {
+    assertGuardianChangeAllowed(context, current, input);
   }
-
-  if (hasEdit || absence.status !== current.status) {
-    await absenceRepository.updateAbsence(context.db, absence);
-    await recordAbsenceChange(context, absence.status === current.status ? "updated" : absence.status, absence);
-  }
-  return redactAbsence(context, absence);
+  const next = { ...current, ...input };
+  datePeriodSchema.parse({ from: next.from, to: next.to });
+  return isGuardian && next.status === "approved"
+    ? reviseApprovedAbsence(context, current, next)
+    : saveAbsence(context, current, next);
 }

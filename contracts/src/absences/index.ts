@@ -2,7 +2,8 @@ export * from "./absences";
 export * from "./closures";
 export * from "./datePeriod";
 
-export type AbsenceErrorCode = "ABSENCE_OVERLAP" | "ABSENCE_CANCELLED" | "DATE_PERIOD_TOO_LONG";
+export type AbsenceErrorCode =
+  "ABSENCE_OVERLAP" | "ABSENCE_CANCELLED" | "ABSENCE_PAST_DAYS_APPROVED" | "DATE_PERIOD_TOO_LONG";
 
 export type AbsenceResourceName = "absences" | "closures";
 

@@ -6,6 +6,7 @@ export const en: typeof fr = {
   editTitle: "Absence · {{name}}",
   report: "Report an absence",
   reported: "The team has your absence request",
+  extended: "The extra days were sent as a new request",
   add: "Add an absence",
   added: "Absence added",
   send: "Send the request",
@@ -54,6 +55,7 @@ export const en: typeof fr = {
   errors: {
     ABSENCE_OVERLAP: "There is already a request for {{firstName}} from {{from}} to {{to}}.",
     ABSENCE_CANCELLED: "This absence was cancelled. Enter a new one if needed.",
+    ABSENCE_PAST_DAYS_APPROVED: "Approved days that have passed can’t be removed. Ask a manager to correct them.",
     DATE_PERIOD_TOO_LONG: "Choose a period of one year or less.",
   },
 };

@@ -4,6 +4,7 @@ export const fr = {
   editTitle: "Absence · {{name}}",
   report: "Signaler une absence",
   reported: "Absence signalée à l’équipe",
+  extended: "Une nouvelle demande a été envoyée pour les jours ajoutés",
   add: "Ajouter une absence",
   added: "Absence ajoutée",
   send: "Envoyer la demande",
@@ -52,6 +53,8 @@ export const fr = {
   errors: {
     ABSENCE_OVERLAP: "Une demande existe déjà pour {{firstName}} du {{from}} au {{to}}.",
     ABSENCE_CANCELLED: "Cette absence a été annulée. Ajoutez-en une nouvelle au besoin.",
+    ABSENCE_PAST_DAYS_APPROVED:
+      "Les jours approuvés déjà passés ne peuvent pas être retirés. Demandez à la direction de les corriger.",
     DATE_PERIOD_TOO_LONG: "Choisissez une période d’un an ou moins.",
   },
 };

@@ -52,7 +52,12 @@ function AbsenceForm({ initialChildIds, selectableChildren, absence }: AbsenceFo
 
   async function saveAbsence({ childIds, ...details }: CreateAbsenceBatchInput): Promise<void> {
     if (absence) {
-      await updateAbsence.mutateAsync({ id: absence.id, ...pickChangedFields(details, absence) });
+      const changes = pickChangedFields(details, absence);
+      const { status } = await updateAbsence.mutateAsync({ id: absence.id, ...changes });
+      const addsDays = details.from < absence.from || details.to > absence.to;
+      if (!isManager && status === "approved" && addsDays) {
+        showToast({ message: t("extended") });
+      }
     } else {
       await createAbsences.mutateAsync({ childIds, ...details });
       showToast({ message: t(isManager ? "added" : "reported") });

@@ -2,7 +2,7 @@ import { createAbsence, createClosure } from "@nidelle/dev/testing/absenceFixtur
 import { createChild, createEnrolledChild, createGuardianship } from "@nidelle/dev/testing/fixtures";
 import { screen } from "@testing-library/react-native";
 import { launchSignedInApp } from "../../../../jest/device";
-import { fillField, openMenuEntry, pressButton, pressElement } from "../../../../jest/interactions";
+import { fillField, openMenuEntry, pressButton, pressElement, waitUntilAbsent } from "../../../../jest/interactions";
 import { setUpTestServer } from "../../../../jest/server";
 
 const server = setUpTestServer();
@@ -50,6 +50,21 @@ describe("absences", () => {
     await pressButton("Yes, cancel the absence");
 
     expect(await screen.findByText("Cancelled")).toBeOnTheScreen();
+  });
+
+  it("tells a guardian that the extension of an approved absence is a new request", async () => {
+    const { guardian, guardianClient, managerClient, child } = await createEnrolledChild(server);
+    const { id } = await createAbsence(guardianClient, { childId: child.id });
+    await managerClient.patch(`/absences/${id}`).send({ status: "approved" });
+    await launchSignedInApp(server, guardian);
+    await pressButton(/^Vacation/);
+
+    await pressButton("Edit");
+    await fillField("Last day", "2027-03-12");
+    await pressButton("Save");
+    await waitUntilAbsent("Save");
+
+    expect(await screen.findByText("The extra days were sent as a new request")).toBeOnTheScreen();
   });
 
   it("lets a manager approve from Home's alert", async () => {
