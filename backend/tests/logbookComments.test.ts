@@ -1,6 +1,6 @@
 import { TEST_DATE } from "@nidelle/dev/testing/constants";
 import { createSecondGuardian } from "@nidelle/dev/testing/documentFixtures";
-import { createEnrolledChild, getSuccessBody } from "@nidelle/dev/testing/fixtures";
+import { createEnrolledChild, generateEmail, getSuccessBody } from "@nidelle/dev/testing/fixtures";
 import { createLogbookComment, getLogbookEntry } from "@nidelle/dev/testing/logbookFixtures";
 import { listNotifications } from "@nidelle/dev/testing/notificationFixtures";
 import { describe, expect, it } from "vitest";
@@ -141,5 +141,16 @@ describe("notifications", () => {
     await createAnsweredThread(fixture);
 
     expect(await listNotificationBodies(fixture[clientName])).toEqual(expectedBodies);
+  });
+
+  it("notifies the manager when the child's only educator is still invited", async () => {
+    const { managerClient, guardianClient, educator, group, child } = await createEnrolledChild(server);
+    const invitedEducator = { name: "Alex Morin", email: generateEmail(), role: "educator", groupIds: [group.id] };
+    await getSuccessBody(managerClient.post("/users").send(invitedEducator));
+    await getSuccessBody(managerClient.post(`/users/${educator.id}/deactivate`));
+
+    await createLogbookComment(guardianClient, { childId: child.id });
+
+    expect(await listNotificationBodies(managerClient)).toEqual([commentText]);
   });
 });

@@ -123,3 +123,12 @@ export function listChildAccess(db: DatabaseClient, childId: string, date: strin
   return db.queryRows(sql`
     SELECT DISTINCT user_id, role, child_id FROM (${selectChildAccess(date)}) AS access WHERE child_id = ${childId}`);
 }
+
+/** Ignores an educator who has not accepted an invitation. */
+export async function hasActiveEducator(db: DatabaseClient, childId: string, date: string): Promise<boolean> {
+  const row = await db.queryOptionalRow(sql`
+    SELECT user_id FROM (${CHILD_ACCESS_BY_ROLE.educator(date)}) AS access JOIN users ON users.id = access.user_id
+    WHERE child_id = ${childId} AND users.status = 'active'
+    LIMIT 1`);
+  return row !== null;
+}

@@ -25,9 +25,8 @@ async function getCommentRecipients(
   if (authorId !== guardianId) {
     return [guardianId];
   }
-  const grants = await accessRepository.listChildAccess(context.db, childId, context.today);
-  const hasEducator = grants.some(({ role }) => role === "educator");
-  return hasEducator && context.facility.type !== "home" ? "educators" : "staff";
+  const hasActiveEducator = await accessRepository.hasActiveEducator(context.db, childId, context.today);
+  return hasActiveEducator && context.facility.type !== "home" ? "educators" : "staff";
 }
 
 export async function notifyCommentCreated(context: ServiceContext, comment: LogbookComment): Promise<void> {
