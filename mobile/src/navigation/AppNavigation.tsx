@@ -1,9 +1,9 @@
 import { NavigationContainer, type LinkingOptions } from "@react-navigation/native";
 import { QueryClientProvider } from "@tanstack/react-query";
 import { useState, type ReactElement } from "react";
+import { useDeviceCleanup } from "../auth/useDeviceCleanup";
 import { createQueryClient } from "../api/queryClient";
 import { PendingNotificationProvider } from "../notifications/PendingNotificationProvider";
-import { usePushCleanup } from "../notifications/usePushCleanup";
 import { useAdapters } from "../runtime/useRuntime";
 import { useNavigationTheme } from "../theme/useNavigationTheme";
 import { RootStack, type RootStackParamList } from "./RootStack";
@@ -13,7 +13,7 @@ export function AppNavigation({ onReady }: { onReady?: () => void }): ReactEleme
   const theme = useNavigationTheme();
   // For the screens that have no session. SessionProvider creates a separate client for each session.
   const [signedOutQueryClient] = useState(createQueryClient);
-  usePushCleanup();
+  useDeviceCleanup();
 
   const linking: LinkingOptions<RootStackParamList> = {
     prefixes: links.prefixes,

@@ -1,20 +1,24 @@
 import { useEffect } from "react";
 import { useRuntime } from "../runtime/useRuntime";
 
-/** Removes a user's reminders and notifications from the device when that user's session ends, for any reason. */
-export function usePushCleanup(): void {
+/** Removes a user's reminders, notifications and last shared file when that user's session ends, for any reason. */
+export function useDeviceCleanup(): void {
   const { adapters, authStore } = useRuntime();
-  const { pushGateway } = adapters;
 
   useEffect(() => {
+    function clearUserData(): void {
+      void adapters.pushGateway.clearDevice();
+      void adapters.deleteSharedFile?.();
+    }
+
     // The previous launch may have ended between its sign-out and this cleanup.
     if (!authStore.getState().session) {
-      void pushGateway.clearDevice();
+      clearUserData();
     }
     return authStore.subscribe(({ session }, { session: previousSession }) => {
       if (previousSession && previousSession.user.id !== session?.user.id) {
-        void pushGateway.clearDevice();
+        clearUserData();
       }
     });
-  }, [authStore, pushGateway]);
+  }, [adapters, authStore]);
 }

@@ -1,0 +1,45 @@
+import { renderHook } from "@testing-library/react-native";
+import { createDeviceAdapters } from "../../../jest/adapters/deviceAdapters";
+import { createNotificationAdapters } from "../../../jest/adapters/notificationAdapters";
+import { RuntimeContext } from "../../runtime/useRuntime";
+import { loadAuthStore } from "../authStore";
+import { useDeviceCleanup } from "../useDeviceCleanup";
+
+const SESSION = { token: "token", user: { id: "first-user", language: "en" }, facility: { region: "na" } };
+
+async function renderDeviceCleanup(session) {
+  const adapters = { ...createDeviceAdapters(), ...createNotificationAdapters() };
+  const authStore = await loadAuthStore(adapters);
+  authStore.setState({ session });
+  renderHook(useDeviceCleanup, {
+    wrapper: ({ children }) => <RuntimeContext value={{ adapters, authStore }}>{children}</RuntimeContext>,
+  });
+  return { adapters, authState: authStore.getState() };
+}
+
+it.each([
+  ["a sign-out", (authState) => authState.endSession()],
+  ["a region switch", (authState) => authState.setRegion("eu")],
+  ["a 401", (authState) => authState.expireSession(SESSION.token)],
+  ["a profile switch", (authState) => authState.startSession({ ...SESSION, user: { id: "second-user" } })],
+])("deletes the shared file after %s", async (_description, changeSession) => {
+  const { adapters, authState } = await renderDeviceCleanup(SESSION);
+
+  await changeSession(authState);
+
+  expect(adapters.deleteSharedFile).toHaveBeenCalledTimes(1);
+});
+
+it("deletes the shared file at a launch with no session", async () => {
+  const { adapters } = await renderDeviceCleanup(null);
+
+  expect(adapters.deleteSharedFile).toHaveBeenCalledTimes(1);
+});
+
+it("retains the shared file while the session continues", async () => {
+  const { adapters, authState } = await renderDeviceCleanup(SESSION);
+
+  await authState.setLanguage("fr");
+
+  expect(adapters.deleteSharedFile).not.toHaveBeenCalled();
+});
