@@ -42,3 +42,11 @@ export function createFormatters(locale: string, timezone: string): Formatters {
 
   return { formatDate, formatClockTime, formatTime, formatDateTime };
 }
+
+/** Returns the city of an IANA `timezone` with its UTC offset on `date`, such as "Goose Bay (UTC-4)". */
+export function formatTimezone(timezone: string, date: string): string {
+  const offset = DateTime.fromISO(date, { zone: timezone }).toFormat("'UTC'Z");
+  const city = timezone.slice(timezone.lastIndexOf("/") + 1).replaceAll("_", " ");
+  const hasCity = timezone !== "UTC" && !timezone.startsWith("Etc/");
+  return hasCity ? `${city} (${offset})` : offset;
+}

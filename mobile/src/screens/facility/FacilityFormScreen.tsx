@@ -1,4 +1,11 @@
-import { dateSchema, FACILITY_TYPES, facilitySettingsSchema, WEEKDAYS, type Facility } from "@nidelle/contracts";
+import {
+  dateSchema,
+  FACILITY_TYPES,
+  facilitySettingsSchema,
+  formatTimezone,
+  WEEKDAYS,
+  type Facility,
+} from "@nidelle/contracts";
 import { useState, type ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { z } from "zod";
@@ -27,7 +34,7 @@ export function FacilityFormScreen(): ReactElement {
   const { control } = form;
 
   const timezoneLabels = {
-    [settings.timezone]: settings.timezone,
+    [settings.timezone]: formatTimezone(settings.timezone, today),
     ...t(`timezones.${facility.region}`, { returnObjects: true }),
   };
   const timezoneOptions = Object.entries(timezoneLabels).map(([value, label]) => ({ value, label }));

@@ -82,6 +82,14 @@ describe("facility", () => {
     expect((await managerClient.get("/facility")).body.openWeekdays).toContain("saturday");
   });
 
+  it("names an unlisted time zone by its city and offset", async () => {
+    await launchSignedInApp(server, (await createFacility(server, { timezone: "America/Goose_Bay" })).manager);
+
+    await openMenuEntry("Details and hours");
+
+    expect(await screen.findByRole("radio", { name: "Goose Bay (UTC-4)" })).toBeChecked();
+  });
+
   it("retains the entered values when a save fails", async () => {
     await launchManagerApp();
     await openMenuEntry("Details and hours");
