@@ -4,6 +4,7 @@ import { useErrorTranslator } from "../i18n/useErrorTranslator";
 import { usePalette } from "../theme/usePalette";
 import { AppText } from "./AppText";
 import { Icon } from "./Icon";
+import { useVoiceOverAnnouncement } from "./useVoiceOverAnnouncement";
 
 const TONE_ICONS = {
   primary: "information-circle",
@@ -20,6 +21,8 @@ interface NoticeProps {
 
 export function Notice({ tone, title, message }: NoticeProps): ReactElement {
   const backgroundColor = usePalette()[`${tone}-tint`];
+  const announcement = title ? `${title}, ${message}` : message;
+  useVoiceOverAnnouncement(tone === "primary" ? null : announcement);
   return (
     <View
       accessible
