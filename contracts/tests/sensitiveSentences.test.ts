@@ -56,16 +56,32 @@ describe("omitSensitiveSentences", () => {
 });
 
 describe("names", () => {
-  const nameWords = listNameWords(["Léa Tremblay", "Émile Le Gall", "Léa-Rose Petit"], "Léa");
+  const names = ["Léa Tremblay", "Émile Le Gall", "Léa-Rose Petit", "Bo Li", "An Côté", "Will D’Amours"];
+  const nameWords = listNameWords(names, "Léa");
 
-  it.each(["Léa Tremblay court.", "Léa joue avec Emile.", "Elle prend le bloc d’ÉMILE.", "Léa-Rose rit."])(
-    "omits %s",
-    (sentence) => {
-      expect(omitSensitiveSentences(sentence, [], nameWords).omittedSentences).toEqual([sentence]);
-    },
-  );
+  it.each([
+    "Léa Tremblay court.",
+    "Léa joue avec Emile.",
+    "Elle prend le bloc d’ÉMILE.",
+    "Léa-Rose rit.",
+    "léa joue avec emile",
+    "léa tremblay court",
+    "Bo rit.",
+    "léa joue avec bo",
+    "Léa joue avec An.",
+    "Elle prend le bloc d’An.",
+  ])("omits %s", (sentence) => {
+    expect(omitSensitiveSentences(sentence, [], nameWords).omittedSentences).toEqual([sentence]);
+  });
 
-  it.each(["Léa court.", "Le petit bloc est rose."])("retains %s", (sentence) => {
+  it.each([
+    "Léa court.",
+    "léa lit un beau livre",
+    "Le petit bloc est rose.",
+    "12 janv. – Le bloc est à côté d’elle.",
+    "Elle dit « Le chat dort. »",
+    "An apple will roll.",
+  ])("retains %s", (sentence) => {
     expect(omitSensitiveSentences(sentence, [], nameWords).allowedText).toBe(sentence);
   });
 });

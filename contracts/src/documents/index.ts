@@ -1,3 +1,4 @@
+import type { DatePeriod } from "../absences";
 import type { PendingSignature } from "./documents";
 
 export * from "./authorizations";
@@ -20,9 +21,15 @@ export type DocumentErrorCode =
 /** Authorization queries use it too, because an authorization and its document always change together. */
 export type DocumentResourceName = "documents";
 
+export interface OutdatedSheetSummary extends DatePeriod {
+  sheetCount: number;
+}
+
 export interface DocumentHomeSection {
   /** The documents that await the caller's signature, oldest first. */
   pendingSignatures: PendingSignature[];
   /** The facility's documents that await anyone's signature. 0 unless the caller is a manager. */
   unsignedCount: number;
+  /** The earliest period with sent attendance sheets that are outdated. Null unless the caller is a manager. */
+  outdatedSheets: OutdatedSheetSummary | null;
 }
