@@ -1,7 +1,7 @@
 import { createAbsence, createClosure } from "@nidelle/dev/testing/absenceFixtures";
 import { listOpenConflicts } from "@nidelle/dev/testing/attendanceFixtures";
 import { getDocument } from "@nidelle/dev/testing/documentFixtures";
-import { buildTestInstant, createAttendanceEvent } from "@nidelle/dev/testing/fixtures";
+import { buildTestInstant, createAttendanceEvent, getSuccessBody } from "@nidelle/dev/testing/fixtures";
 import {
   createPastVisit,
   createSignedSheet,
@@ -121,6 +121,55 @@ describe("a change after signing", () => {
     await createOfflineArrival(fixture);
 
     expect(await listOpenConflicts(fixture.managerClient)).toEqual([]);
+  });
+});
+
+describe("Home", () => {
+  async function getOutdatedSheets(client) {
+    await server.runPendingJobs();
+    return (await getSuccessBody(client.get("/home"))).documents.outdatedSheets;
+  }
+
+  async function createOutdatedSheet() {
+    const fixture = await createTrackedChild(server);
+    await sendAllSheets(server, fixture);
+    await createPastVisit(fixture, "2027-02-02");
+    await server.runPendingJobs();
+    return fixture;
+  }
+
+  it("counts the outdated sheets of the earliest period for a manager", async () => {
+    const fixture = await createTrackedChild(server);
+    const january = { from: "2027-01-01", to: "2027-01-31" };
+    await sendAllSheets(server, fixture, FEBRUARY);
+    await sendAllSheets(server, fixture, january);
+
+    await createClosure(fixture.managerClient, { from: "2027-01-29", to: "2027-02-01" });
+
+    expect(await getOutdatedSheets(fixture.managerClient)).toEqual({ ...january, sheetCount: 1 });
+  });
+
+  it("has no outdated sheets for an educator", async () => {
+    const { educatorClient } = await createOutdatedSheet();
+
+    expect(await getOutdatedSheets(educatorClient)).toBeNull();
+  });
+
+  it("omits a sheet that was sent again", async () => {
+    const fixture = await createOutdatedSheet();
+
+    await sendAllSheets(server, fixture);
+
+    expect(await getOutdatedSheets(fixture.managerClient)).toBeNull();
+  });
+
+  it("omits an outdated draft", async () => {
+    const fixture = await createTrackedChild(server);
+    await generateSheet(fixture);
+
+    await createPastVisit(fixture, "2027-02-02");
+
+    expect(await getOutdatedSheets(fixture.managerClient)).toBeNull();
   });
 });
 

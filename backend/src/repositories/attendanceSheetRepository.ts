@@ -1,4 +1,11 @@
-import type { ChildSheet, DatePeriod, Facility, SheetIssue, SheetPayments } from "@nidelle/contracts";
+import type {
+  ChildSheet,
+  DatePeriod,
+  Facility,
+  OutdatedSheetSummary,
+  SheetIssue,
+  SheetPayments,
+} from "@nidelle/contracts";
 import sql, { type Sql } from "sql-template-tag";
 import type { DatabaseClient } from "../db/databaseClient";
 import { selectChildAccess } from "./accessRepository";
@@ -52,6 +59,20 @@ export function findLatestSentPeriod(db: DatabaseClient, facilityId: string): Pr
     FROM attendance_sheets JOIN documents ON documents.id = document_id
     WHERE attendance_sheets.facility_id = ${facilityId} AND status <> 'draft' AND archived_at IS NULL
     ORDER BY start_date DESC, end_date DESC LIMIT 1`);
+}
+
+/** The conditions on `documents` match a partial index, so the cost depends only on the number of outdated sheets. */
+export function findEarliestOutdatedPeriod(
+  db: DatabaseClient,
+  facilityId: string,
+): Promise<OutdatedSheetSummary | null> {
+  return db.queryOptionalRow(sql`
+    SELECT start_date AS "from", end_date AS "to", count(*) AS sheet_count FROM attendance_sheets
+    WHERE document_id = ANY(ARRAY(
+      SELECT id FROM documents
+      WHERE facility_id = ${facilityId} AND kind = 'attendance_sheet' AND outdated_at IS NOT NULL
+        AND status <> 'draft' AND archived_at IS NULL))
+    GROUP BY start_date, end_date ORDER BY start_date, end_date LIMIT 1`);
 }
 
 export function listCurrentProvisionalSheets(db: DatabaseClient): Promise<{ documentId: string }[]> {

@@ -1,4 +1,5 @@
 import type { DocumentHomeSection } from "@nidelle/contracts";
+import * as sheetRepository from "../repositories/attendanceSheetRepository";
 import * as documentRepository from "../repositories/documentRepository";
 import type { ServiceContext } from "./serviceContext";
 
@@ -8,5 +9,6 @@ export async function getHomeSection(context: ServiceContext): Promise<DocumentH
   return {
     pendingSignatures: await documentRepository.listPendingSignatures(db, context),
     unsignedCount: isManager ? await documentRepository.countUnsignedDocuments(db, actor.facilityId, today) : 0,
+    outdatedSheets: isManager ? await sheetRepository.findEarliestOutdatedPeriod(db, actor.facilityId) : null,
   };
 }

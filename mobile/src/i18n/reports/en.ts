@@ -12,6 +12,8 @@ export const en: typeof fr = {
     notExpected: "This child had no scheduled day or visit in this period.",
     notEnded: "The period is not over. You can sign from {{date}}.",
     outdated: "Attendance has changed. Signed versions are kept, but you need to sign and send again.",
+    outdatedCount_one: "{{count}} attendance sheet to sign again",
+    outdatedCount_other: "{{count}} attendance sheets to sign again",
     notGenerated: "Not generated",
     noGuardian: "No parent to sign",
     noGuardianHint: "No parent has access to this child’s record. Add one, or print the PDF to sign on paper.",

@@ -17,6 +17,8 @@ export const fr = {
     notEnded: "La période n’est pas terminée. Vous pourrez signer à partir du {{date}}.",
     outdated:
       "Les présences ont changé. Les versions signées sont conservées, mais il faut signer et envoyer de nouveau.",
+    outdatedCount_one: "{{count}} fiche d’assiduité à signer de nouveau",
+    outdatedCount_other: "{{count}} fiches d’assiduité à signer de nouveau",
     notGenerated: "À produire",
     noGuardian: "Aucun parent pour signer",
     noGuardianHint:

@@ -9,6 +9,8 @@ export const reports: Translations<typeof fr> = {
     sheets: {
       title: "Feuilles de présence",
       name: "Feuille de présence",
+      outdatedCount_one: "{{count}} feuille de présence à signer de nouveau",
+      outdatedCount_other: "{{count}} feuilles de présence à signer de nouveau",
       notGenerated: "À générer",
       generate: "Générer le PDF",
       generateAll: "Générer sans envoyer",

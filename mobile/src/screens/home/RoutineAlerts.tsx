@@ -7,6 +7,7 @@ import { CertificationHomeAlerts } from "../certifications/CertificationHomeAler
 import { DocumentHomeAlerts } from "../documents/DocumentHomeAlerts";
 import { FacilityHomeAlerts } from "../facility/FacilityHomeAlerts";
 import { PaperworkHomeAlerts } from "../paperwork/PaperworkHomeAlerts";
+import { OutdatedSheetHomeAlert } from "../reports/sheets/OutdatedSheetHomeAlert";
 
 /** The cards that are not about today. */
 export function RoutineAlerts({ home }: { home: Home }): ReactElement {
@@ -14,6 +15,7 @@ export function RoutineAlerts({ home }: { home: Home }): ReactElement {
     <View className="gap-2">
       <AbsenceHomeAlerts home={home} />
       <AttendanceHomeAlerts home={home} />
+      <OutdatedSheetHomeAlert home={home} />
       <DocumentHomeAlerts home={home} />
       <PaperworkHomeAlerts home={home} />
       <CertificationHomeAlerts home={home} />

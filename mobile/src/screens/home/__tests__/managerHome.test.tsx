@@ -8,7 +8,7 @@ import { createCertification } from "@nidelle/dev/testing/certificationFixtures"
 import { createChild } from "@nidelle/dev/testing/fixtures";
 import { runMissingChildJob } from "@nidelle/dev/testing/notificationFixtures";
 import { createAccidentReport } from "@nidelle/dev/testing/paperworkFixtures";
-import { createSentSheet, createTrackedChild } from "@nidelle/dev/testing/reportFixtures";
+import { createPastVisit, createSentSheet, createTrackedChild } from "@nidelle/dev/testing/reportFixtures";
 import { screen } from "@testing-library/react-native";
 import { launchSignedInApp } from "../../../../jest/device";
 import { pressButton } from "../../../../jest/interactions";
@@ -37,6 +37,18 @@ it("shows the manager every kind of pending action on one screen", async () => {
   for (const name of expectedAlertNames) {
     expect(await screen.findByRole("button", { name })).toBeOnTheScreen();
   }
+});
+
+it("opens the period of an outdated attendance sheet", async () => {
+  const fixture = await createTrackedChild(server);
+  await createSentSheet(server, fixture);
+  await createPastVisit(fixture, "2027-02-02");
+  await server.runPendingJobs();
+  await launchSignedInApp(server, fixture.manager);
+
+  await pressButton(/^1 attendance sheet to sign again/);
+
+  expect(await screen.findByText(/^Attendance has changed/)).toBeOnTheScreen();
 });
 
 it("lists a pickup request before the other alerts", async () => {
