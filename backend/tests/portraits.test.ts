@@ -274,3 +274,13 @@ describe("progress", () => {
     expect(response.body.children).toEqual([]);
   });
 });
+
+it("publishes a portrait with a typed name", async () => {
+  const fixture = await createEnrolledChild(server);
+  const { educatorClient } = fixture;
+  const { id, version } = await createCompleteDraft(fixture);
+
+  const response = await educatorClient.post(`/portraits/${id}/publish`).send({ version, typedName: "Camille Roy" });
+
+  expect((await getDocument(educatorClient, response.body.documentId)).signatures).toMatchObject([{ method: "typed" }]);
+});

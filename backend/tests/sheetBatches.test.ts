@@ -169,3 +169,13 @@ it("defaults to the four-week cycle of the sheets that were last sent", async ()
 
   expect(response.body.defaultPeriod).toEqual({ from: "2027-02-08", to: "2027-03-07" });
 });
+
+it("signs a batch with a typed name", async () => {
+  const fixture = await createTrackedChild(server);
+
+  await startBatch(fixture, { typedName: "Diane Gagnon" });
+  await server.runPendingJobs();
+
+  const [{ document }] = (await getSheetOverview(fixture)).sheets;
+  expect(document.signatures).toMatchObject([{ method: "typed", typedName: "Diane Gagnon" }]);
+});

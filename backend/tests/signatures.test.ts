@@ -2,6 +2,7 @@ import {
   createSecondGuardian,
   createSentDocument,
   getDocument,
+  SAMPLE_STROKES,
   sendDocument,
   sendSignature,
   signDocument,
@@ -41,6 +42,42 @@ async function listNotificationTitles(client) {
 async function getHomeSection(client) {
   return (await getSuccessBody(client.get("/home"))).documents;
 }
+
+describe("signature methods", () => {
+  async function signPendingDocument(signature) {
+    const { guardianClient, document } = await createPendingDocument();
+    const response = await guardianClient.post(`/documents/${document.id}/sign`).send({ version: 1, ...signature });
+    return { guardianClient, response };
+  }
+
+  it.each([
+    ["drawn", { strokes: SAMPLE_STROKES }, null],
+    ["typed", { typedName: "Sophie M. Tremblay" }, "Sophie M. Tremblay"],
+  ])("records method=%s", async (method, signature, typedName) => {
+    const { response } = await signPendingDocument(signature);
+
+    expect(response.body).toMatchObject({ status: "signed", signatures: [{ method, typedName }] });
+  });
+
+  it.each([
+    ["drawn", { strokes: SAMPLE_STROKES }, /Sophie Tremblay.*\(drawn signature\)/],
+    ["typed", { typedName: "Sophie M. Tremblay" }, /Sophie M\. Tremblay.*Sophie Tremblay.*\(typed name\)/],
+  ])("prints method=%s in the PDF", async (_method, signature, expectedPattern) => {
+    const { guardianClient, response } = await signPendingDocument(signature);
+
+    expect(await getDocumentText(guardianClient, response.body.id)).toMatch(expectedPattern);
+  });
+
+  it.each([
+    ["no signature", {}, "SIGNATURE_EMPTY"],
+    ["a typedName with no letter", { typedName: " . " }, "SIGNATURE_EMPTY"],
+    ["both methods", { strokes: SAMPLE_STROKES, typedName: "Sophie Tremblay" }, "VALIDATION_FAILED"],
+  ])("refuses %s", async (_description, signature, expectedCode) => {
+    const { response } = await signPendingDocument(signature);
+
+    expectError(response, 422, expectedCode);
+  });
+});
 
 describe("signing", () => {
   it("records the signer, the time and the hash of the PDF", async () => {

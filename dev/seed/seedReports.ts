@@ -36,7 +36,7 @@ export async function seedReports({ context, children }: DemoFacility): Promise<
   for (const [index, child] of children.slice(0, SENT_SHEET_COUNT).entries()) {
     const payments = isHomeProvider ? buildPayments(child, period) : null;
     const document = await generateSheet(context, { childId: child.id, ...period, payments });
-    await signAndSendSheet(context, document, [buildDemoStroke(context.actor.name)]);
+    await signAndSendSheet(context, document, { strokes: [buildDemoStroke(context.actor.name)] });
     // The first sheet awaits the guardian of the test logins.
     if (index > 0) {
       await signDemoDocument({ ...context, actor: child.guardian }, document.id);

@@ -4,6 +4,7 @@ const fr = {
   signatures: "Signatures",
   formatSignatureLabel: (role: string) => `${role} : signature et date`,
   formatSignatureTime: (dateTime: string) => `Signé le ${dateTime}`,
+  signatureMethods: { drawn: "signature tracée", typed: "nom saisi" },
   formatFingerprint: (version: number, sha256: string) =>
     `Signé électroniquement dans Nidelle. Empreinte SHA-256 de la version ${version}, avant signature :\n${sha256}`,
   roles: { manager: "Responsable du service de garde", educator: "Personnel éducateur", guardian: "Parent" },
@@ -15,6 +16,7 @@ const en: typeof fr = {
   signatures: "Signatures",
   formatSignatureLabel: (role) => `${role}: signature and date`,
   formatSignatureTime: (dateTime) => `Signed on ${dateTime}`,
+  signatureMethods: { drawn: "drawn signature", typed: "typed name" },
   formatFingerprint: (version, sha256) =>
     `Signed electronically in Nidelle. SHA-256 fingerprint of version ${version}, before signing:\n${sha256}`,
   roles: { manager: "Childcare provider", educator: "Educator", guardian: "Parent" },

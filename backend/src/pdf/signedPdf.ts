@@ -1,4 +1,10 @@
-import { buildSignaturePath, SIGNATURE_CANVAS, type Role, type SignatureStrokes } from "@nidelle/contracts";
+import {
+  buildSignaturePath,
+  getSignatureMethod,
+  SIGNATURE_CANVAS,
+  type Role,
+  type SignatureStrokes,
+} from "@nidelle/contracts";
 import sharp from "sharp";
 import { PDF_TEXTS } from "../locales/pdfTexts";
 import { drawBlock, type PdfBlock } from "./blocks";
@@ -24,8 +30,9 @@ export interface PdfSignature {
   name: string;
   role: Role;
   signedAt: string;
-  /** The result of renderSignatureImage. */
-  image: Buffer;
+  /** The result of renderSignatureImage. Exactly one of `image` and `typedName` is null. */
+  image: Buffer | null;
+  typedName: string | null;
 }
 
 export interface SignatureRecord {
@@ -48,16 +55,28 @@ export function renderSignatureImage(strokes: SignatureStrokes): Promise<Buffer>
   return sharp(Buffer.from(svg)).flatten({ background: "white" }).png().toBuffer();
 }
 
-function formatSignatureTime(context: PdfContext, { signedAt }: PdfSignature): string {
-  return PDF_TEXTS[context.facility.language].formatSignatureTime(
-    createPdfFormatters(context).formatDateTime(signedAt),
-  );
+function formatTimeAndMethod(context: PdfContext, signature: PdfSignature): string {
+  const texts = PDF_TEXTS[context.facility.language];
+  const dateTime = createPdfFormatters(context).formatDateTime(signature.signedAt);
+  return `${texts.formatSignatureTime(dateTime)} (${texts.signatureMethods[getSignatureMethod(signature)]})`;
+}
+
+/** Draws the image in `area`, or writes the typed name at its bottom edge. */
+function drawSignatureMark(canvas: PdfCanvas, { image, typedName }: PdfSignature, area: Rectangle): void {
+  const { x, y, width, height } = area;
+  if (image) {
+    canvas.pdf.image(image, x, y, { height });
+  } else if (typedName) {
+    const style = canvas.measureTextHeight(typedName, "title", width) <= height ? "title" : "cell";
+    const textHeight = Math.min(canvas.measureTextHeight(typedName, style, width), height);
+    canvas.writeText(typedName, style, { x, y: y + height - textHeight, width, height });
+  }
 }
 
 function drawSignature(canvas: PdfCanvas, context: PdfContext, signature: PdfSignature, area: Rectangle): void {
   const { x, y, width } = area;
-  const caption = `${PDF_TEXTS[context.facility.language].roles[signature.role]}\n${formatSignatureTime(context, signature)}`;
-  canvas.pdf.image(signature.image, x, y, { height: SIGNATURE_DRAWING_HEIGHT_PT });
+  const caption = `${PDF_TEXTS[context.facility.language].roles[signature.role]}\n${formatTimeAndMethod(context, signature)}`;
+  drawSignatureMark(canvas, signature, { x, y, width, height: SIGNATURE_DRAWING_HEIGHT_PT });
   canvas.drawRule(y + SIGNATURE_DRAWING_HEIGHT_PT, x, width);
   canvas.writeText(signature.name, "strong", { x, y: y + SIGNATURE_TEXT_OFFSET_PT, width, height: MAX_NAME_HEIGHT_PT });
   canvas.writeText(caption, "caption", { x, width, height: MAX_CAPTION_HEIGHT_PT });
@@ -67,9 +86,9 @@ function drawSignature(canvas: PdfCanvas, context: PdfContext, signature: PdfSig
 function fillSignatureLine(canvas: PdfCanvas, context: PdfContext, signature: PdfSignature, row: Rectangle): void {
   const { x, y, width } = getSignatureArea(row, SIGNATURE_LINE_ROLES.indexOf(signature.role));
   const nameTop = y + SIGNATURE_TEXT_OFFSET_PT + SIGNATURE_LABEL_HEIGHT_PT;
-  canvas.pdf.image(signature.image, x, y, { height: SIGNATURE_DRAWING_HEIGHT_PT - LINE_CLEARANCE_PT });
+  drawSignatureMark(canvas, signature, { x, y, width, height: SIGNATURE_DRAWING_HEIGHT_PT - LINE_CLEARANCE_PT });
   canvas.writeText(signature.name, "strong", { x, y: nameTop, width, height: MAX_NAME_HEIGHT_PT });
-  canvas.writeText(formatSignatureTime(context, signature), "caption", { x, width, height: MAX_CAPTION_HEIGHT_PT });
+  canvas.writeText(formatTimeAndMethod(context, signature), "caption", { x, width, height: MAX_CAPTION_HEIGHT_PT });
 }
 
 function buildHashNote({ facility }: PdfContext, { version, sha256 }: SignatureRecord): PdfBlock {

@@ -7,19 +7,22 @@ import type { VersionKey } from "./documentVersionRepository";
 export interface SignerRow extends DocumentSigner {
   documentId: string;
   imageKey: string | null;
+  typedName: string | null;
   sha256: string | null;
 }
 
 export interface StoredSignature extends Pick<User, "name" | "role"> {
   signedAt: string;
-  imageMediaId: string;
+  imageMediaId: string | null;
+  typedName: string | null;
 }
 
 interface NewSignature {
   signer: User;
   signedAt: Date;
   sha256: string;
-  imageMediaId: string;
+  imageMediaId: string | null;
+  typedName: string | null;
 }
 
 function buildVersionCondition({ id, version }: VersionKey): Sql {
@@ -29,7 +32,7 @@ function buildVersionCondition({ id, version }: VersionKey): Sql {
 export function listSigners(db: DatabaseClient, keys: VersionKey[], date: string): Promise<SignerRow[]> {
   return db.queryRows(sql`
     SELECT signers.document_id, signers.user_id, users.name, users.role, requested_at, reminded_at, signed_at,
-      declined_at, decline_reason, signed_sha256 AS sha256, media.storage_key AS image_key,
+      declined_at, decline_reason, signed_sha256 AS sha256, media.storage_key AS image_key, typed_name,
       ${buildEligibleSignerCondition(date)} AS is_eligible
     FROM unnest(${keys.map((key) => key.id)}::uuid[], ${keys.map((key) => key.version)}::integer[])
       AS keys (document_id, version)
@@ -50,7 +53,7 @@ export function listSignerCandidates(db: DatabaseClient, documentId: string, dat
 
 export function listSignatures(db: DatabaseClient, key: VersionKey): Promise<StoredSignature[]> {
   return db.queryRows(sql`
-    SELECT signed_name AS name, signed_role AS role, signed_at, image_media_id FROM document_signers
+    SELECT signed_name AS name, signed_role AS role, signed_at, image_media_id, typed_name FROM document_signers
     WHERE ${buildVersionCondition(key)} AND signed_at IS NOT NULL
     ORDER BY signed_at, signed_name`);
 }
@@ -92,11 +95,11 @@ export async function markReminded(db: DatabaseClient, key: VersionKey, userIds:
 }
 
 export async function markSigned(db: DatabaseClient, key: VersionKey, signature: NewSignature): Promise<void> {
-  const { signer, signedAt, sha256, imageMediaId } = signature;
+  const { signer, signedAt, sha256, imageMediaId, typedName } = signature;
   await db.executeStatement(sql`
     UPDATE document_signers
     SET signed_at = ${signedAt}, signed_name = ${signer.name}, signed_role = ${signer.role}, signed_sha256 = ${sha256},
-      image_media_id = ${imageMediaId}, declined_at = NULL, decline_reason = NULL
+      image_media_id = ${imageMediaId}, typed_name = ${typedName}, declined_at = NULL, decline_reason = NULL
     WHERE ${buildVersionCondition(key)} AND user_id = ${signer.id}`);
 }
 

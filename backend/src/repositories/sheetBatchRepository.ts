@@ -1,4 +1,4 @@
-import type { DatePeriod, SheetBatch, SignatureStrokes, StartSheetBatchInput, User } from "@nidelle/contracts";
+import type { DatePeriod, SheetBatch, SignatureInput, User } from "@nidelle/contracts";
 import sql from "sql-template-tag";
 import type { DatabaseClient } from "../db/databaseClient";
 import type { SheetKey } from "./attendanceSheetRepository";
@@ -7,7 +7,11 @@ export interface PendingSheet extends SheetKey {
   batchId: string;
   facilityId: string;
   createdBy: string;
-  strokes: SignatureStrokes | null;
+  signature: SignatureInput | null;
+}
+
+interface NewBatch extends DatePeriod {
+  signature: SignatureInput | null;
 }
 
 const BATCH_COLUMNS = sql`id, sheet_count, failed_count, cardinality(pending_child_ids) AS pending_count`;
@@ -26,24 +30,24 @@ export function findBatch(
 export function upsertBatch(
   db: DatabaseClient,
   actor: User,
-  { from, to, strokes }: StartSheetBatchInput,
+  { from, to, signature }: NewBatch,
   childIds: string[],
 ): Promise<SheetBatch | null> {
   return db.queryOptionalRow(sql`
     INSERT INTO attendance_sheet_batches AS batches
-      (facility_id, start_date, end_date, created_by, sheet_count, pending_child_ids, strokes)
+      (facility_id, start_date, end_date, created_by, sheet_count, pending_child_ids, signature)
     VALUES (${actor.facilityId}, ${from}, ${to}, ${actor.id}, ${childIds.length}, ${childIds}::uuid[],
-      ${strokes ? JSON.stringify(strokes) : null})
+      ${signature ? JSON.stringify(signature) : null})
     ON CONFLICT (facility_id, start_date, end_date) DO UPDATE
       SET id = excluded.id, created_by = excluded.created_by, sheet_count = excluded.sheet_count, failed_count = 0,
-        pending_child_ids = excluded.pending_child_ids, strokes = excluded.strokes
+        pending_child_ids = excluded.pending_child_ids, signature = excluded.signature
       WHERE cardinality(batches.pending_child_ids) = 0
     RETURNING ${BATCH_COLUMNS}`);
 }
 
 export function findPendingSheet(db: DatabaseClient, batchId: string): Promise<PendingSheet | null> {
   return db.queryOptionalRow(sql`
-    SELECT id AS batch_id, facility_id, start_date AS "from", end_date AS "to", created_by, strokes,
+    SELECT id AS batch_id, facility_id, start_date AS "from", end_date AS "to", created_by, signature,
       pending_child_ids[1] AS child_id
     FROM attendance_sheet_batches WHERE id = ${batchId} AND cardinality(pending_child_ids) > 0`);
 }
@@ -57,6 +61,6 @@ export async function removePendingSheet(
   await db.executeStatement(sql`
     UPDATE attendance_sheet_batches
     SET pending_child_ids = pending_child_ids[2:], failed_count = failed_count + ${outcome === "failed" ? 1 : 0},
-      strokes = CASE WHEN cardinality(pending_child_ids) > 1 THEN strokes END
+      signature = CASE WHEN cardinality(pending_child_ids) > 1 THEN signature END
     WHERE id = ${batchId} AND pending_child_ids[1] = ${childId}`);
 }

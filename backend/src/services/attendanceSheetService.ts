@@ -6,7 +6,7 @@ import {
   type Document,
   type GenerateSheetInput,
   type SheetPayments,
-  type SignatureStrokes,
+  type SignatureInput,
 } from "@nidelle/contracts";
 import { DomainError } from "../domainError";
 import type { SheetContent } from "../pdf/attendanceSheetContent";
@@ -118,7 +118,7 @@ export async function generateSheet(context: ServiceContext, input: GenerateShee
 export async function signAndSendSheet(
   context: ServiceContext,
   document: Document,
-  strokes: SignatureStrokes,
+  signature: SignatureInput,
 ): Promise<void> {
   const { db, actor, today } = context;
   const guardianIds = (await signerRepository.listSignerCandidates(db, document.id, today))
@@ -138,6 +138,6 @@ export async function signAndSendSheet(
     signers: [...(needsGuardian ? guardianIds : []), ...(needsProvider ? [actor.id] : [])],
   });
   if (needsProvider) {
-    await signDocument(context, document.id, { version: document.version, strokes });
+    await signDocument(context, document.id, { ...signature, version: document.version });
   }
 }

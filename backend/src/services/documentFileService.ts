@@ -61,7 +61,8 @@ export async function storeSignedPdf(context: ServiceContext, document: LockedDo
 
   const signatures: PdfSignature[] = [];
   for (const { imageMediaId, ...signature } of await signerRepository.listSignatures(context.db, document)) {
-    signatures.push({ ...signature, image: await mediaService.readMediaBytes(context, imageMediaId) });
+    const image = imageMediaId ? await mediaService.readMediaBytes(context, imageMediaId) : null;
+    signatures.push({ ...signature, image });
   }
   const record = {
     title: `${document.title} · ${document.ownerName}`,

@@ -1,4 +1,12 @@
-import type { Document, DocumentQuery, DocumentVersion, Page, SignerCandidate, User } from "@nidelle/contracts";
+import {
+  getSignatureMethod,
+  type Document,
+  type DocumentQuery,
+  type DocumentVersion,
+  type Page,
+  type SignerCandidate,
+  type User,
+} from "@nidelle/contracts";
 import { assertFound } from "../domainError";
 import { getDocumentPermissions } from "../policies/documentPolicy";
 import * as documentRepository from "../repositories/documentRepository";
@@ -8,12 +16,14 @@ import * as versionRepository from "../repositories/documentVersionRepository";
 import type { ServiceContext } from "./serviceContext";
 
 function buildDocument(actor: User, row: DocumentRow, signerRows: signerRepository.SignerRow[]): Document {
-  const signers = signerRows.map(({ documentId, imageKey, sha256, ...signer }) => ({
+  const signers = signerRows.map(({ documentId, imageKey, typedName, sha256, ...signer }) => ({
     ...signer,
     declineReason: actor.role === "manager" || actor.id === signer.userId ? signer.declineReason : null,
   }));
-  const signatures = signerRows.flatMap(({ userId, signedAt, imageKey, sha256 }) =>
-    signedAt && imageKey && sha256 ? [{ userId, signedAt, imageKey, sha256 }] : [],
+  const signatures = signerRows.flatMap(({ userId, signedAt, imageKey, typedName, sha256 }) =>
+    signedAt && sha256
+      ? [{ userId, signedAt, method: getSignatureMethod({ typedName }), imageKey, typedName, sha256 }]
+      : [],
   );
   return { ...row, signers, signatures, ...getDocumentPermissions(actor, row, signers) };
 }

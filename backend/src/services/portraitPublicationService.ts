@@ -2,7 +2,7 @@ import {
   findPublicationError,
   type Portrait,
   type PublishPortraitInput,
-  type SignatureStrokes,
+  type SignatureInput,
 } from "@nidelle/contracts";
 import { DomainError } from "../domainError";
 import { PORTRAIT_TEXTS } from "../locales/portraitTexts";
@@ -25,7 +25,7 @@ function buildCollapseKey(portrait: Portrait): string {
 async function createSignedDocument(
   context: ServiceContext,
   portrait: Portrait,
-  strokes: SignatureStrokes,
+  signature: SignatureInput,
 ): Promise<string> {
   const { birthDate } = await childRepository.getChild(context.db, portrait.childId, context.today);
   const content = buildPortraitPdfContent(context, portrait, birthDate);
@@ -39,23 +39,23 @@ async function createSignedDocument(
     file: await renderPdf(context, content),
   });
   await requestSignatures(context, documentId, { signers: [context.actor.id], isSilent: true });
-  await signDocument(context, documentId, { version: 1, strokes });
+  await signDocument(context, documentId, { ...signature, version: 1 });
   return documentId;
 }
 
 export async function publishPortrait(
   context: ServiceContext,
   portraitId: string,
-  input: PublishPortraitInput,
+  { version, ...signature }: PublishPortraitInput,
 ): Promise<Portrait> {
-  const draft = await lockDraft(context, portraitId, input.version);
+  const draft = await lockDraft(context, portraitId, version);
   const error = findPublicationError(draft);
   if (error) {
     throw new DomainError(error.code, error.message, error.details);
   }
 
   await portraitRepository.updatePublication(context.db, portraitId, {
-    documentId: await createSignedDocument(context, draft, input.strokes),
+    documentId: await createSignedDocument(context, draft, signature),
     publishedAt: context.clock.getCurrentTime().toISOString(),
     signerName: context.actor.name,
   });

@@ -1,4 +1,4 @@
-import { isSignatureEmpty, type SheetBatch, type StartSheetBatchInput } from "@nidelle/contracts";
+import { type SheetBatch, type StartSheetBatchInput } from "@nidelle/contracts";
 import { z } from "zod";
 import { DomainError } from "../domainError";
 import { assertChildAccess } from "../policies/childPolicy";
@@ -13,6 +13,7 @@ import { recordAuditEvent } from "./auditService";
 import { publishResourceChange } from "./realtimeService";
 import { buildServiceContext, runInTransaction, type ServiceContext, type SystemContext } from "./serviceContext";
 import { assertPeriodEnded } from "./sheetSignatureService";
+import { assertSignatureNotEmpty } from "./signatureService";
 
 export const GENERATE_SHEET_JOB = "generateNextAttendanceSheet";
 
@@ -37,17 +38,16 @@ async function listBatchChildIds(context: ServiceContext, input: StartSheetBatch
 }
 
 export async function startBatch(context: ServiceContext, input: StartSheetBatchInput): Promise<SheetBatch> {
-  const { from, to, strokes } = input;
-  if (strokes) {
+  const { from, to, strokes, typedName } = input;
+  const signature = strokes || typedName ? { strokes, typedName } : null;
+  if (signature) {
     assertPeriodEnded(context, input);
-    if (isSignatureEmpty(strokes)) {
-      throw new DomainError("SIGNATURE_EMPTY", "strokes is empty or too short to be a signature");
-    }
+    assertSignatureNotEmpty(signature);
   }
   const batch = await batchRepository.upsertBatch(
     context.db,
     context.actor,
-    input,
+    { from, to, signature },
     await listBatchChildIds(context, input),
   );
   if (!batch) {
@@ -60,8 +60,8 @@ export async function startBatch(context: ServiceContext, input: StartSheetBatch
 
 async function processPendingSheet(context: ServiceContext, sheet: PendingSheet): Promise<void> {
   const document = await generateSheet(context, sheet);
-  if (sheet.strokes) {
-    await signAndSendSheet(context, document, sheet.strokes);
+  if (sheet.signature) {
+    await signAndSendSheet(context, document, sheet.signature);
   }
   await batchRepository.removePendingSheet(context.db, sheet, "generated");
   await continueBatch(context, sheet.batchId);

@@ -1,4 +1,11 @@
-import { isSignatureEmpty, type DeclineDocumentInput, type Document, type SignDocumentInput } from "@nidelle/contracts";
+import {
+  isSignatureEmpty,
+  type DeclineDocumentInput,
+  type Document,
+  type SignatureInput,
+  type SignatureStrokes,
+  type SignDocumentInput,
+} from "@nidelle/contracts";
 import { DomainError } from "../domainError";
 import { renderSignatureImage } from "../pdf/signedPdf";
 import { assertDocumentOpen } from "../policies/documentPolicy";
@@ -43,6 +50,26 @@ function isSignedByActor({ actor }: ServiceContext, document: Document): boolean
   return document.signatures.some((signature) => signature.userId === actor.id);
 }
 
+export function assertSignatureNotEmpty(signature: SignatureInput): void {
+  if (isSignatureEmpty(signature)) {
+    throw new DomainError(
+      "SIGNATURE_EMPTY",
+      "strokes must have the minimum length, or typedName must contain a letter",
+    );
+  }
+}
+
+/** Returns the media id of the image. */
+async function storeSignatureImage(context: ServiceContext, strokes: SignatureStrokes): Promise<string> {
+  const image = await storeGeneratedMedia(context, {
+    purpose: "document",
+    fileName: "signature.png",
+    contentType: "image/png",
+    content: await renderSignatureImage(strokes),
+  });
+  return image.id;
+}
+
 /** A repeated request changes nothing: the first signature stands. */
 export async function signDocument(
   context: ServiceContext,
@@ -58,22 +85,15 @@ export async function signDocument(
   if (document.needsCompletion) {
     throw new DomainError("DOCUMENT_INCOMPLETE", `The form of document id=${documentId} is not complete`);
   }
-  if (isSignatureEmpty(input.strokes)) {
-    throw new DomainError("SIGNATURE_EMPTY", "strokes is empty or too short to be a signature");
-  }
+  assertSignatureNotEmpty(input);
   await prepareSheetSignature(context, document);
 
-  const image = await storeGeneratedMedia(context, {
-    purpose: "document",
-    fileName: "signature.png",
-    contentType: "image/png",
-    content: await renderSignatureImage(input.strokes),
-  });
   await signerRepository.markSigned(db, document, {
     signer: actor,
     signedAt: clock.getCurrentTime(),
     sha256: document.sha256,
-    imageMediaId: image.id,
+    imageMediaId: input.strokes ? await storeSignatureImage(context, input.strokes) : null,
+    typedName: input.typedName ?? null,
   });
   await documentRepository.refreshDocumentStatus(db, documentId);
   await storeSignedPdf(context, lockedDocument);

@@ -1,6 +1,6 @@
 import { z } from "zod";
 import { createTextSchema, dateSchema, describeDateRangeIssue, getCalendarYear, pageQuerySchema } from "../common";
-import { signatureStrokesSchema } from "../documents";
+import { signatureFields, singleSignatureMethodCheck } from "../documents";
 import { domainNameSchema } from "./grids";
 
 export const MAX_PORTRAIT_TEXT_LENGTH = 5000;
@@ -25,7 +25,9 @@ export const updatePortraitSchema = z.strictObject({
 export type UpdatePortraitInput = z.infer<typeof updatePortraitSchema>;
 
 /** `version` is the version that the signer read. */
-export const publishPortraitSchema = z.strictObject({ version: z.int32().positive(), strokes: signatureStrokesSchema });
+export const publishPortraitSchema = z
+  .strictObject({ version: z.int32().positive(), ...signatureFields })
+  .check(singleSignatureMethodCheck);
 export type PublishPortraitInput = z.infer<typeof publishPortraitSchema>;
 
 export const portraitQuerySchema = pageQuerySchema.extend({ childId: z.uuid().optional() });

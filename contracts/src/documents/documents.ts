@@ -1,6 +1,7 @@
 import { z } from "zod";
 import { createTextSchema, pageQuerySchema } from "../common";
 import type { Role } from "../facility";
+import type { SignatureMethod } from "./signatures";
 
 export const DOCUMENT_KINDS = [
   "authorization",
@@ -97,7 +98,11 @@ export interface DocumentSigner extends SignerCandidate {
 export interface DocumentSignature {
   userId: string;
   signedAt: string;
-  imageKey: string;
+  method: SignatureMethod;
+  /** Null unless `method` is `drawn`. */
+  imageKey: string | null;
+  /** Null unless `method` is `typed`. */
+  typedName: string | null;
   /** The hash of the PDF that the user signed. */
   sha256: string;
 }

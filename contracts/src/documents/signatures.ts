@@ -1,5 +1,5 @@
 import { z } from "zod";
-import { reasonSchema } from "../common";
+import { nameSchema, reasonSchema } from "../common";
 
 /** The coordinate space of a drawn signature, whatever the size of the screen. The origin is the top left corner. */
 export const SIGNATURE_CANVAS = { width: 600, height: 300, strokeWidth: 5 };
@@ -10,6 +10,13 @@ const MIN_SIGNATURE_LENGTH = 40;
 export type SignaturePoint = [x: number, y: number];
 export type SignatureStrokes = SignaturePoint[][];
 
+export const SIGNATURE_METHODS = ["drawn", "typed"] as const;
+export type SignatureMethod = (typeof SIGNATURE_METHODS)[number];
+
+export function getSignatureMethod({ typedName }: { typedName?: string | null }): SignatureMethod {
+  return typeof typedName === "string" ? "typed" : "drawn";
+}
+
 function measureStrokeLength(stroke: SignaturePoint[]): number {
   return stroke.reduce((length, [x, y], index) => {
     const [previousX, previousY] = stroke[index - 1] ?? [x, y];
@@ -17,8 +24,11 @@ function measureStrokeLength(stroke: SignaturePoint[]): number {
   }, 0);
 }
 
-/** Taps and accidental touches count as an empty drawing. */
-export function isSignatureEmpty(strokes: SignatureStrokes): boolean {
+/** Taps, accidental touches and a `typedName` with no letter count as empty. */
+export function isSignatureEmpty({ strokes = [], typedName }: SignatureInput): boolean {
+  if (typedName !== undefined) {
+    return !/\p{L}/u.test(typedName);
+  }
   return strokes.reduce((length, stroke) => length + measureStrokeLength(stroke), 0) < MIN_SIGNATURE_LENGTH;
 }
 
@@ -31,17 +41,27 @@ export function buildSignaturePath(strokes: SignatureStrokes): string {
 
 const pointSchema = z.tuple([z.int().min(0).max(SIGNATURE_CANVAS.width), z.int().min(0).max(SIGNATURE_CANVAS.height)]);
 
-export const signatureStrokesSchema = z
+const signatureStrokesSchema = z
   .array(z.array(pointSchema).min(1))
   .refine(
     (strokes) => strokes.flat().length <= MAX_SIGNATURE_POINT_COUNT,
     `strokes must contain at most ${MAX_SIGNATURE_POINT_COUNT} points`,
   );
 
+export const signatureFields = { strokes: signatureStrokesSchema.optional(), typedName: nameSchema.optional() };
+export type SignatureInput = z.infer<z.ZodObject<typeof signatureFields>>;
+
+export const singleSignatureMethodCheck = z.refine<SignatureInput>(
+  ({ strokes, typedName }) => strokes === undefined || typedName === undefined,
+  { path: ["typedName"], message: "strokes and typedName are mutually exclusive" },
+);
+
 /** The version that the user has read. The server refuses the request when a later version exists. */
 export const documentVersionSchema = z.int().min(1).max(100_000);
 
-export const signDocumentSchema = z.strictObject({ version: documentVersionSchema, strokes: signatureStrokesSchema });
+export const signDocumentSchema = z
+  .strictObject({ version: documentVersionSchema, ...signatureFields })
+  .check(singleSignatureMethodCheck);
 export type SignDocumentInput = z.infer<typeof signDocumentSchema>;
 
 export const declineDocumentSchema = z.strictObject({ version: documentVersionSchema, reason: reasonSchema });

@@ -1,7 +1,7 @@
 import { z } from "zod";
 import type { DatePeriod } from "../absences";
 import { createTextSchema, dateSchema, describeDateRangeIssue } from "../common";
-import { signatureStrokesSchema, type Document } from "../documents";
+import { signatureFields, singleSignatureMethodCheck, type Document } from "../documents";
 import type { Facility, Role } from "../facility";
 import { describePeriodLengthIssue, getCalendarMonth, getPeriodDayCount } from "./periods";
 
@@ -53,12 +53,14 @@ export const generateMonthSheetSchema = z
   })
   .transform(({ month, ...fields }): GenerateSheetInput => ({ ...fields, ...getCalendarMonth(month) }));
 
-export const startSheetBatchSchema = sheetPeriodSchema.safeExtend({
-  /** The default is every child of the period. */
-  childId: z.uuid().optional(),
-  /** The provider's signature. With it, each sheet is signed and sent; without it, new sheets are drafts. */
-  strokes: signatureStrokesSchema.optional(),
-});
+/** With the provider's signature, each sheet is signed and sent; without it, new sheets are drafts. */
+export const startSheetBatchSchema = sheetPeriodSchema
+  .safeExtend({
+    /** The default is every child of the period. */
+    childId: z.uuid().optional(),
+    ...signatureFields,
+  })
+  .check(singleSignatureMethodCheck);
 export type StartSheetBatchInput = z.infer<typeof startSheetBatchSchema>;
 
 export const updateSheetSettingsSchema = z.strictObject({ coordinatingOffice: createTextSchema(120) });

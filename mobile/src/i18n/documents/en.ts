@@ -119,6 +119,15 @@ export const en: typeof fr = {
     requestedAt: "Asked on {{time}}",
     remindedAt: "Reminded on {{time}}",
   },
+  methods: {
+    label: "How to sign",
+    drawn: { action: "Draw", name: "Drawn signature", empty: "Draw your signature in the box." },
+    typed: { action: "Type my name", name: "Typed name", empty: "Type your name to sign." },
+  },
+  typedName: {
+    label: "Your full name",
+    hint: "The name you type counts as your signature.",
+  },
   pad: {
     label: "Your signature",
     hint: "Sign in the box with your finger or mouse.",
@@ -223,7 +232,7 @@ export const en: typeof fr = {
     DOCUMENT_FILE_UNREADABLE: "This PDF is damaged or needs a password. Choose another copy.",
     DOCUMENT_INCOMPLETE: "Complete the form before signing it.",
     DOCUMENT_ALREADY_SIGNED: "This document is already signed.",
-    SIGNATURE_EMPTY: "Draw your signature in the box.",
+    SIGNATURE_EMPTY: "Draw your signature or type your name.",
     SIGNATURE_NOT_REQUESTED: "You haven’t been asked to sign this document.",
     SIGNER_NOT_ELIGIBLE: "One of the people you chose no longer has access to this record.",
     NO_PENDING_SIGNER: "Everyone has already answered.",

@@ -117,6 +117,15 @@ export const fr = {
     requestedAt: "Demandé le {{time}}",
     remindedAt: "Rappel le {{time}}",
   },
+  methods: {
+    label: "Façon de signer",
+    drawn: { action: "Tracer", name: "Signature tracée", empty: "Tracez votre signature dans le cadre." },
+    typed: { action: "Saisir mon nom", name: "Nom saisi", empty: "Saisissez votre nom pour signer." },
+  },
+  typedName: {
+    label: "Votre prénom et votre nom",
+    hint: "Le nom que vous saisissez tient lieu de signature.",
+  },
   pad: {
     label: "Votre signature",
     hint: "Signez dans le cadre, avec le doigt ou la souris.",
@@ -223,7 +232,7 @@ export const fr = {
     DOCUMENT_FILE_UNREADABLE: "Ce PDF est endommagé ou protégé par un mot de passe. Choisissez une autre copie.",
     DOCUMENT_INCOMPLETE: "Remplissez le formulaire avant de le signer.",
     DOCUMENT_ALREADY_SIGNED: "Ce document est déjà signé.",
-    SIGNATURE_EMPTY: "Tracez votre signature dans le cadre.",
+    SIGNATURE_EMPTY: "Tracez votre signature ou saisissez votre nom.",
     SIGNATURE_NOT_REQUESTED: "Votre signature n’est pas demandée pour ce document.",
     SIGNER_NOT_ELIGIBLE: "Une des personnes choisies n’a plus accès à ce dossier.",
     NO_PENDING_SIGNER: "Tout le monde a déjà répondu.",

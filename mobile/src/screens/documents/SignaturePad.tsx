@@ -5,7 +5,7 @@ import {
   type SignaturePoint,
   type SignatureStrokes,
 } from "@nidelle/contracts";
-import { useLayoutEffect, useMemo, useState, type Dispatch, type ReactElement, type SetStateAction } from "react";
+import { useLayoutEffect, useMemo, useState, type ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { useWindowDimensions, View } from "react-native";
 import { Gesture, GestureDetector } from "react-native-gesture-handler";
@@ -20,10 +20,12 @@ const ASPECT_RATIO = CANVAS_WIDTH / CANVAS_HEIGHT;
 /** A touch on the pad never scrolls, so in landscape the pad must leave a part of the viewport free. */
 const MAX_WINDOW_HEIGHT_RATIO = 0.5;
 
+export type StrokeUpdater = (strokes: SignatureStrokes) => SignatureStrokes;
+
 interface SignaturePadProps {
   strokes: SignatureStrokes;
-  /** A state setter, because several touch events can arrive between two renders. */
-  onChange: Dispatch<SetStateAction<SignatureStrokes>>;
+  /** Takes an updater, because several touch events can arrive between two renders. */
+  onChange(updateStrokes: StrokeUpdater): void;
   errorMessage?: string;
 }
 
@@ -97,7 +99,7 @@ export function SignaturePad({ strokes, onChange, errorMessage }: SignaturePadPr
         icon="refresh"
         label={t("pad.clear")}
         isDisabled={strokes.length === 0}
-        onPress={() => onChange([])}
+        onPress={() => onChange(() => [])}
         className="self-end"
       />
     </View>

@@ -1,4 +1,4 @@
-import { isSignatureEmpty, type Document, type SignatureStrokes } from "@nidelle/contracts";
+import { isSignatureEmpty, type Document, type SignatureInput } from "@nidelle/contracts";
 import type { StaticScreenProps } from "@react-navigation/native";
 import { useState, type ReactElement } from "react";
 import { useTranslation } from "react-i18next";
@@ -14,17 +14,17 @@ import { Screen } from "../../components/Screen";
 import { ScrollContent } from "../../components/ScrollContent";
 import { useToast } from "../../components/Toast";
 import { useAppNavigation } from "../../utils/useAppNavigation";
-import { SignaturePad } from "./SignaturePad";
+import { SignatureControl } from "./SignatureControl";
 
 function SignatureForm({ document }: { document: Document }): ReactElement {
-  const { t } = useTranslation(["documents", "errors"]);
+  const { t } = useTranslation("documents");
   const navigation = useAppNavigation();
   const { user } = useSession();
   const { showToast } = useToast();
   const signDocument = useSignDocument();
-  const [strokes, setStrokes] = useState<SignatureStrokes>([]);
+  const [signature, setSignature] = useState<SignatureInput>({});
   const [isSubmitted, setIsSubmitted] = useState(false);
-  const isEmpty = isSignatureEmpty(strokes);
+  const isEmpty = isSignatureEmpty(signature);
 
   function leaveScreen(): void {
     navigation.goBack();
@@ -34,7 +34,7 @@ function SignatureForm({ document }: { document: Document }): ReactElement {
   function submitSignature(): void {
     setIsSubmitted(true);
     if (!isEmpty) {
-      signDocument.mutate({ id: document.id, version: document.version, strokes }, { onSuccess: leaveScreen });
+      signDocument.mutate({ id: document.id, version: document.version, ...signature }, { onSuccess: leaveScreen });
     }
   }
 
@@ -47,11 +47,7 @@ function SignatureForm({ document }: { document: Document }): ReactElement {
           { label: t("fields.signer"), value: user.name },
         ]}
       />
-      <SignaturePad
-        strokes={strokes}
-        onChange={setStrokes}
-        errorMessage={isSubmitted && isEmpty ? t("errors:SIGNATURE_EMPTY") : undefined}
-      />
+      <SignatureControl value={signature} onChange={setSignature} hasEmptyError={isSubmitted && isEmpty} />
       <AppText color="secondary">{t("signatures.statement")}</AppText>
       <ErrorNotice error={signDocument.error} />
       <Button isLarge label={t("signatures.confirm")} isLoading={signDocument.isPending} onPress={submitSignature} />

@@ -1,4 +1,4 @@
-import { isDocumentClosed, type Document, type DocumentSigner } from "@nidelle/contracts";
+import { isDocumentClosed, type Document, type DocumentSigner, type SignatureMethod } from "@nidelle/contracts";
 import { useState, type ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { View } from "react-native";
@@ -32,7 +32,14 @@ function SignerBadge({ signer, isAwaited }: { signer: DocumentSigner; isAwaited:
   return <Badge icon="hourglass-outline" tone={isAwaited ? "warning" : "secondary"} label={t("signers.unsigned")} />;
 }
 
-function SignerRow({ signer, isAwaited }: { signer: DocumentSigner; isAwaited: boolean }): ReactElement {
+interface SignerRowProps {
+  signer: DocumentSigner;
+  /** Undefined until the signer has signed. */
+  method?: SignatureMethod;
+  isAwaited: boolean;
+}
+
+function SignerRow({ signer, method, isAwaited }: SignerRowProps): ReactElement {
   const { t } = useTranslation("documents");
   const { formatDateTime } = useFormatters();
   const respondedAt = signer.signedAt ?? signer.declinedAt;
@@ -46,6 +53,11 @@ function SignerRow({ signer, isAwaited }: { signer: DocumentSigner; isAwaited: b
       subtitle={respondedAt ? formatDateTime(respondedAt) : requestText}
     >
       <SignerBadge signer={signer} isAwaited={isAwaited} />
+      {method && (
+        <AppText variant="caption" color="secondary" className="self-center">
+          {t(`methods.${method}.name`)}
+        </AppText>
+      )}
       {signer.declineReason !== null && <AppText className="w-full">{signer.declineReason}</AppText>}
     </ListRow>
   );
@@ -85,7 +97,12 @@ export function SignatureStatus({ document, defaultSignerId }: SignatureStatusPr
         <Section title={t("signatures.title")}>
           <Card>
             {document.signers.map((signer) => (
-              <SignerRow key={signer.userId} signer={signer} isAwaited={isAwaited} />
+              <SignerRow
+                key={signer.userId}
+                signer={signer}
+                method={document.signatures.find(({ userId }) => userId === signer.userId)?.method}
+                isAwaited={isAwaited}
+              />
             ))}
           </Card>
         </Section>

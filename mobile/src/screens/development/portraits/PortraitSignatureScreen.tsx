@@ -1,4 +1,4 @@
-import { isSignatureEmpty, type Portrait, type SignatureStrokes } from "@nidelle/contracts";
+import { isSignatureEmpty, type Portrait, type SignatureInput } from "@nidelle/contracts";
 import type { StaticScreenProps } from "@react-navigation/native";
 import { useState, type ReactElement } from "react";
 import { useTranslation } from "react-i18next";
@@ -12,14 +12,14 @@ import { QueryContent } from "../../../components/QueryContent";
 import { Screen } from "../../../components/Screen";
 import { ScrollContent } from "../../../components/ScrollContent";
 import { useAppNavigation } from "../../../utils/useAppNavigation";
-import { SignaturePad } from "../../documents/SignaturePad";
+import { SignatureControl } from "../../documents/SignatureControl";
 
 function PublicationForm({ portrait, version }: { portrait: Portrait; version: number }): ReactElement {
   const { t } = useTranslation("development");
   const navigation = useAppNavigation();
   const { user } = useSession();
   const publishPortrait = usePublishPortrait();
-  const [strokes, setStrokes] = useState<SignatureStrokes>([]);
+  const [signature, setSignature] = useState<SignatureInput>({});
   const facts = [
     { label: t("portraits.recordTitle"), value: portrait.childName },
     { label: t("observations.author"), value: user.name },
@@ -29,15 +29,15 @@ function PublicationForm({ portrait, version }: { portrait: Portrait; version: n
     <>
       <AppText color="secondary">{t("portraits.publishConsequence")}</AppText>
       <FactList facts={facts} />
-      <SignaturePad strokes={strokes} onChange={setStrokes} />
+      <SignatureControl value={signature} onChange={setSignature} />
       <ErrorNotice error={publishPortrait.error} />
       <Button
         isLarge
         label={t("portraits.publishConfirm")}
-        isDisabled={isSignatureEmpty(strokes)}
+        isDisabled={isSignatureEmpty(signature)}
         isLoading={publishPortrait.isPending}
         onPress={() =>
-          publishPortrait.mutate({ id: portrait.id, version, strokes }, { onSuccess: () => navigation.goBack() })
+          publishPortrait.mutate({ id: portrait.id, version, ...signature }, { onSuccess: () => navigation.goBack() })
         }
       />
     </>

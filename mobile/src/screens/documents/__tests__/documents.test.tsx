@@ -58,6 +58,18 @@ describe("signature", () => {
     expect((await getDocument(managerClient, documentId)).status).toBe("signed");
   });
 
+  it("signs with a typed name", async () => {
+    const { managerClient, documentId } = await previewPendingDocument();
+    await pressButton("Sign");
+
+    await pressElement("radio", "Type my name");
+    await fillField("Your full name", "Sophie Tremblay");
+    await pressButton("Confirm my signature");
+
+    await screen.findByText("Your signature is saved.");
+    expect((await getDocument(managerClient, documentId)).signatures).toMatchObject([{ typedName: "Sophie Tremblay" }]);
+  });
+
   it("counts pending documents above the cards of two children", async () => {
     const fixture = await createEnrolledChild(server);
     const { managerClient, guardian, group } = fixture;

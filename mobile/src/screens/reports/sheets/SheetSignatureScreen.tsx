@@ -1,4 +1,4 @@
-import { formatReportPeriod, isSignatureEmpty, type SignatureStrokes } from "@nidelle/contracts";
+import { formatReportPeriod, isSignatureEmpty, type SignatureInput } from "@nidelle/contracts";
 import type { StaticScreenProps } from "@react-navigation/native";
 import { useState, type ReactElement } from "react";
 import { useTranslation } from "react-i18next";
@@ -13,7 +13,7 @@ import { ScrollContent } from "../../../components/ScrollContent";
 import { useToast } from "../../../components/Toast";
 import { useFormatters } from "../../../i18n/useFormatters";
 import { useAppNavigation } from "../../../utils/useAppNavigation";
-import { SignaturePad } from "../../documents/SignaturePad";
+import { SignatureControl } from "../../documents/SignatureControl";
 import { needsSending } from "./sheetStatus";
 
 /** With no `childId`, the signature applies to every sheet of the period. */
@@ -43,7 +43,7 @@ export function SheetSignatureScreen({ route }: StaticScreenProps<SheetSelection
   const navigation = useAppNavigation();
   const { showToast } = useToast();
   const startBatch = useStartSheetBatch();
-  const [strokes, setStrokes] = useState<SignatureStrokes>([]);
+  const [signature, setSignature] = useState<SignatureInput>({});
 
   function leaveScreen(): void {
     navigation.goBack();
@@ -54,15 +54,15 @@ export function SheetSignatureScreen({ route }: StaticScreenProps<SheetSelection
     <Screen title={t("sheets.send")}>
       <ScrollContent>
         <SelectionFacts selection={route.params} />
-        <SignaturePad strokes={strokes} onChange={setStrokes} />
+        <SignatureControl value={signature} onChange={setSignature} />
         <AppText color="secondary">{t("sheets.statement")}</AppText>
         <ErrorNotice error={startBatch.error} />
         <Button
           isLarge
           label={t("documents:signatures.confirm")}
-          isDisabled={isSignatureEmpty(strokes)}
+          isDisabled={isSignatureEmpty(signature)}
           isLoading={startBatch.isPending}
-          onPress={() => startBatch.mutate({ ...route.params, strokes }, { onSuccess: leaveScreen })}
+          onPress={() => startBatch.mutate({ ...route.params, ...signature }, { onSuccess: leaveScreen })}
         />
       </ScrollContent>
     </Screen>
