@@ -45,7 +45,7 @@ describe("facility", () => {
 
     await managerClient.patch("/facility").send(changes);
 
-    expect((await managerClient.get("/facility")).body).toEqual({ ...facility, ...changes });
+    expect((await managerClient.get("/me")).body.facility).toEqual({ ...facility, ...changes });
   });
 
   it.each([

@@ -188,7 +188,7 @@ describe("emergency contacts on the roster", () => {
     const { name, relation, phone } = await createChildContact(fixture.managerClient, { childId: fixture.child.id });
     await createPickupRestriction(fixture, fixture.guardian.name);
 
-    const roster = (await fixture.educatorClient.get("/attendance/roster")).body;
+    const { roster } = (await fixture.educatorClient.get("/home")).body;
 
     expect(roster.children[0].emergencyContacts).toEqual([{ name, relation, phone }]);
   });

@@ -12,10 +12,6 @@ import * as attendanceService from "../services/attendanceService";
 import * as pickupAttemptService from "../services/pickupAttemptService";
 import * as rosterService from "../services/rosterService";
 
-export async function getRoster(request: Request, response: Response): Promise<void> {
-  response.json(await rosterService.getRoster(getServiceContext(request)));
-}
-
 export async function getAttendanceHistory(request: Request, response: Response): Promise<void> {
   const query = attendanceDayQuerySchema.parse(request.query);
   response.json(await rosterService.getAttendanceHistory(getServiceContext(request), query));

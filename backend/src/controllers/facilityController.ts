@@ -1,11 +1,7 @@
 import { updateFacilitySchema } from "@nidelle/contracts";
 import type { Request, Response } from "express";
-import { getSession, runWriteTransaction } from "../middleware/requestContext";
+import { runWriteTransaction } from "../middleware/requestContext";
 import * as facilityService from "../services/facilityService";
-
-export function getFacility(request: Request, response: Response): void {
-  response.json(getSession(request).facility);
-}
 
 export async function updateFacility(request: Request, response: Response): Promise<void> {
   const input = updateFacilitySchema.parse(request.body);

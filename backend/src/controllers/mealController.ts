@@ -15,11 +15,6 @@ export async function listMeals(request: Request, response: Response): Promise<v
   response.json(await mealService.listMeals(getServiceContext(request), mealQuerySchema.parse(request.query)));
 }
 
-export async function getMeal(request: Request, response: Response): Promise<void> {
-  const { id } = idParamsSchema.parse(request.params);
-  response.json(await mealService.getMeal(getServiceContext(request), id));
-}
-
 export async function createMeal(request: Request, response: Response): Promise<void> {
   const input = createMealSchema.parse(request.body);
   response.status(201).json(await runWriteTransaction(request, (context) => mealService.createMeal(context, input)));

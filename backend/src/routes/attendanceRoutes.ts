@@ -8,7 +8,6 @@ export const attendanceRouter = Router();
 
 attendanceRouter.get("/attendance", allowRoles(...ROLES), attendanceController.getAttendanceHistory);
 attendanceRouter.post("/attendance", allowRoles(...STAFF_ROLES), attendanceController.recordEvent);
-attendanceRouter.get("/attendance/roster", allowRoles(...STAFF_ROLES), attendanceController.getRoster);
 attendanceRouter.post("/attendance/:id/correct", allowRoles(...STAFF_ROLES), attendanceController.correctEvent);
 attendanceRouter.post("/attendance/:id/cancel", allowRoles(...STAFF_ROLES), attendanceController.cancelEvent);
 

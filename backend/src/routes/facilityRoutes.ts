@@ -8,7 +8,6 @@ import { allowRoles } from "../middleware/authentication";
 
 export const facilityRouter = Router();
 
-facilityRouter.get("/facility", allowRoles(...ROLES), facilityController.getFacility);
 facilityRouter.patch("/facility", allowRoles("manager"), facilityController.updateFacility);
 
 facilityRouter.get("/groups", allowRoles(...ROLES), groupController.listGroups);

@@ -44,7 +44,6 @@ mealRouter.delete(
 mealRouter.get("/meals", allowRoles(...ROLES), mealController.listMeals);
 mealRouter.post("/meals", allowRoles("manager"), mealController.createMeal);
 mealRouter.post("/meals/copy-week", allowRoles("manager"), mealController.copyMealWeek);
-mealRouter.get("/meals/:id", allowRoles(...ROLES), mealController.getMeal);
 mealRouter.patch("/meals/:id", allowRoles("manager"), mealController.updateMeal);
 mealRouter.delete("/meals/:id", allowRoles("manager"), mealController.archiveMeal);
 

@@ -79,7 +79,7 @@ describe("facility", () => {
     await pressButton("Save");
     await waitUntilAbsent("Open days");
 
-    expect((await managerClient.get("/facility")).body.openWeekdays).toContain("saturday");
+    expect((await managerClient.get("/me")).body.facility.openWeekdays).toContain("saturday");
   });
 
   it("names an unlisted time zone by its city and offset", async () => {

@@ -211,7 +211,7 @@ it("saves the facility's missing-child settings", async () => {
   await pressButton("Save");
 
   await waitFor(async () =>
-    expect((await managerClient.get("/facility")).body).toMatchObject({
+    expect((await managerClient.get("/me")).body.facility).toMatchObject({
       isMissingChildAlertEnabled: false,
       missingChildDelayMinutes: 45,
     }),
