@@ -55,6 +55,12 @@ describe("layout", () => {
     expect(await extractPdfText(bytes)).toContain("K J W");
   });
 
+  it("does not replace typed characters with a symbol", async () => {
+    const { bytes } = await renderBlocks({ type: "paragraph", text: "2×5 → 2x5 -> ml" });
+
+    expect(await extractPdfText(bytes)).toContain("2×5 → 2x5 -> ml");
+  });
+
   it("marks the characters that the font lacks, with a note", async () => {
     const { bytes } = await renderBlocks({ type: "paragraph", text: "Mei 美玲 🙂" });
 

@@ -6,11 +6,21 @@ export const MISSING_GLYPH_MARK = "□";
 
 const resolveModulePath = createRequire(import.meta.url).resolve;
 
+/**
+ * Inter's contextual alternates print "->" as an arrow and "2x5" with a multiplication sign, and take 60% of the layout
+ * time. pdfkit's own `features` option would disable its layout cache.
+ */
+function disableContextualAlternates(font: Font): void {
+  const layOutText = font.layout.bind(font);
+  font.layout = (text) => layOutText(text, { calt: false });
+}
+
 function loadFont(modulePath: string): Font {
   const font = createFont(readFileSync(resolveModulePath(modulePath)));
   if (!font || !("characterSet" in font)) {
     throw new Error(`modulePath=${modulePath} must contain one font, not a collection`);
   }
+  disableContextualAlternates(font);
   return font;
 }
 
