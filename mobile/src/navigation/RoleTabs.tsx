@@ -4,7 +4,7 @@ import type { ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { View, type ViewStyle } from "react-native";
 import { useSafeAreaInsets } from "react-native-safe-area-context";
-import { useHome } from "../api/home";
+import { useUnreadMessageCount } from "../api/home";
 import { useSession } from "../auth/useSession";
 import { Icon } from "../components/Icon";
 import { useLayout } from "../theme/useLayout";
@@ -27,7 +27,7 @@ export function RoleTabs(): ReactElement {
   const palette = usePalette();
   const insets = useSafeAreaInsets();
   const { hasSidebar, isCompact } = useLayout();
-  const unreadCount = useHome().data?.messages.unreadCount ?? 0;
+  const unreadCount = useUnreadMessageCount();
 
   function getTabBarStyle(focusedRouteName = ""): ViewStyle {
     if (hasSidebar) {
