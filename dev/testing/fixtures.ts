@@ -1,4 +1,3 @@
-import { randomUUID } from "node:crypto";
 import type { CreateFacilityInput } from "@nidelle/backend/src/services/facilityService";
 import {
   buildInstant,
@@ -19,7 +18,10 @@ import {
 } from "@nidelle/contracts";
 import supertest from "supertest";
 import { TEST_DATE, TEST_TIMEZONE } from "./constants";
+import { DEFAULT_CHILD, DEFAULT_GROUP, DEFAULT_GUARDIANSHIP, generateEmail } from "./defaultRecords";
 import type { TestServer } from "./testServer";
+
+export { generateEmail };
 
 /** An HTTP client that sends the token of `session`. */
 export type TestClient = supertest.Agent & { session: Session };
@@ -47,10 +49,6 @@ export function buildTestInstant(time: string, date = TEST_DATE): string {
   return buildInstant(date, time, TEST_TIMEZONE);
 }
 
-export function generateEmail(): string {
-  return `${randomUUID()}@example.test`;
-}
-
 export function createAnonymousClient(server: Pick<TestServer, "url">): supertest.Agent {
   return supertest.agent(server.url);
 }
@@ -68,11 +66,8 @@ export async function getSuccessBody<Body>(request: supertest.Test): Promise<Bod
   return response.body;
 }
 
-export async function createFacility(
-  server: TestServer,
-  input: Partial<CreateFacilityInput> = {},
-): Promise<FacilityFixture> {
-  const { facility, user } = await server.createFacility({
+function buildFacilityInput(input: Partial<CreateFacilityInput>): CreateFacilityInput {
+  return {
     name: "CPE Les Mésanges",
     type: "centre",
     timezone: TEST_TIMEZONE,
@@ -80,7 +75,14 @@ export async function createFacility(
     managerName: "Diane Gagnon",
     managerEmail: generateEmail(),
     ...input,
-  });
+  };
+}
+
+export async function createFacility(
+  server: TestServer,
+  input: Partial<CreateFacilityInput> = {},
+): Promise<FacilityFixture> {
+  const { facility, user } = await server.createFacility(buildFacilityInput(input));
   const session = await server.createSession(user.id);
   return { facility, manager: session.user, managerClient: createClient(server, session) };
 }
@@ -96,21 +98,18 @@ export async function createUserClient(
 }
 
 export function createGroup(managerClient: TestClient, input: Partial<CreateGroupInput> = {}): Promise<Group> {
-  return getSuccessBody(
-    managerClient.post("/groups").send({ name: "Papillons", room: "Salle jaune", capacity: 8, ...input }),
-  );
+  return getSuccessBody(managerClient.post("/groups").send({ ...DEFAULT_GROUP, ...input }));
 }
 
 export function createChild(managerClient: TestClient, input: InputWith<CreateChildInput, "groupId">): Promise<Child> {
-  const body = { firstName: "Léa", lastName: "Tremblay", birthDate: "2024-05-14", startDate: "2027-01-04", ...input };
-  return getSuccessBody(managerClient.post("/children").send(body));
+  return getSuccessBody(managerClient.post("/children").send({ ...DEFAULT_CHILD, ...input }));
 }
 
 export function createGuardianship(
   managerClient: TestClient,
   input: InputWith<CreateGuardianshipInput, "childId" | "userId">,
 ): Promise<Guardianship> {
-  return getSuccessBody(managerClient.post("/guardianships").send({ relation: "Mère", canPickUp: true, ...input }));
+  return getSuccessBody(managerClient.post("/guardianships").send({ ...DEFAULT_GUARDIANSHIP, ...input }));
 }
 
 export function createChildContact(
@@ -137,24 +136,19 @@ export async function createEnrolledChild(
   server: TestServer,
   facilityInput: Partial<CreateFacilityInput> = {},
 ): Promise<EnrolledChildFixture> {
-  const facilityFixture = await createFacility(server, facilityInput);
-  const { managerClient } = facilityFixture;
-  const group = await createGroup(managerClient);
-  const child = await createChild(managerClient, { groupId: group.id });
-  const educatorClient = await createUserClient(server, managerClient, {
-    role: "educator",
-    name: "Camille Roy",
-    groupIds: [group.id],
-  });
-  const guardianClient = await createUserClient(server, managerClient, {
-    role: "guardian",
-    name: "Sophie Tremblay",
-    phone: "514 555-0101",
-  });
-  const educator = educatorClient.session.user;
-  const guardian = guardianClient.session.user;
-  const guardianship = await createGuardianship(managerClient, { childId: child.id, userId: guardian.id });
-  return { ...facilityFixture, group, child, educator, educatorClient, guardian, guardianClient, guardianship };
+  const { managerSession, educatorSession, guardianSession, ...records } = await server.seedEnrolledChild(
+    buildFacilityInput(facilityInput),
+  );
+  return {
+    ...records,
+    facility: managerSession.facility,
+    manager: managerSession.user,
+    managerClient: createClient(server, managerSession),
+    educator: educatorSession.user,
+    educatorClient: createClient(server, educatorSession),
+    guardian: guardianSession.user,
+    guardianClient: createClient(server, guardianSession),
+  };
 }
 
 /** Returns the link in the latest email to `recipient`. */

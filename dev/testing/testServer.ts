@@ -5,7 +5,7 @@ import type { BackendOptions, Settings } from "@nidelle/backend/src/dependencies
 import { jobDefinitions } from "@nidelle/backend/src/jobs/jobDefinitions";
 import { runPendingJobs } from "@nidelle/backend/src/jobs/worker";
 import * as facilityService from "@nidelle/backend/src/services/facilityService";
-import * as sessionService from "@nidelle/backend/src/services/sessionService";
+import { runInTransaction } from "@nidelle/backend/src/services/serviceContext";
 import type { Identity, Session } from "@nidelle/contracts";
 import { pino } from "pino";
 import { seedRegion } from "../seed/seedRegion";
@@ -14,9 +14,12 @@ import { buildDevSettings } from "../server/devSettings";
 import { createMemoryFileStorage } from "../server/standIns/fileStorage";
 import { createMemoryMailer } from "../server/standIns/mailers";
 import { deterministicTextGenerator } from "../server/standIns/textGenerator";
-import { activateUser } from "../server/testAccounts";
+import { createTestSession } from "../server/testAccounts";
 import { TEST_START_INSTANT } from "./constants";
+import { seedEnrolledChild, type EnrolledChildRecords } from "./enrolledChild";
 import { generateDatabaseName } from "./templateDatabase";
+
+const INITIAL_STATE = { currentTime: TEST_START_INSTANT, isReachable: true, isErrorLogEnabled: true };
 
 export interface TestServerOptions extends Partial<Omit<BackendOptions, "settings">> {
   settings?: Partial<Settings>;
@@ -28,6 +31,8 @@ export interface TestServerOptions extends Partial<Omit<BackendOptions, "setting
 export interface TestServer {
   url: string;
   databaseUrl: string;
+  /** Restores the clock, the reachability and the error log, and deletes the jobs that earlier tests left pending. */
+  resetState(): Promise<void>;
   /** The clock does not advance between calls. */
   setCurrentTime(instant: string): Promise<void>;
   /** While false, every open and new connection is destroyed. */
@@ -37,6 +42,7 @@ export interface TestServer {
   createFacility(input: facilityService.CreateFacilityInput): Promise<Identity>;
   /** Activates the user with TEST_PASSWORD and returns a new session. */
   createSession(userId: string): Promise<Session>;
+  seedEnrolledChild(input: facilityService.CreateFacilityInput): Promise<EnrolledChildRecords>;
   seedDemoData(): Promise<void>;
   runPendingJobs(): Promise<void>;
   runScheduledJob(jobName: string): Promise<void>;
@@ -53,7 +59,7 @@ export async function startTestServer({ templateName, ...options }: TestServerOp
   const sentEmails: OutgoingEmail[] = [];
   const storedFiles = new Map<string, Buffer>();
   const openSockets = new Set<Socket>();
-  const state = { currentTime: TEST_START_INSTANT, isReachable: true, isErrorLogEnabled: true };
+  const state = { ...INITIAL_STATE };
 
   function writeLogLine(line: string): void {
     if (state.isErrorLogEnabled) {
@@ -87,6 +93,10 @@ export async function startTestServer({ templateName, ...options }: TestServerOp
   return {
     url: `http://127.0.0.1:${port}`,
     databaseUrl: context.settings.databaseUrl,
+    async resetState() {
+      Object.assign(state, INITIAL_STATE);
+      await context.pool.query("SELECT FROM graphile_worker.complete_jobs(ARRAY(SELECT id FROM graphile_worker.jobs))");
+    },
     async setCurrentTime(instant) {
       state.currentTime = instant;
     },
@@ -100,10 +110,9 @@ export async function startTestServer({ templateName, ...options }: TestServerOp
       state.isErrorLogEnabled = isEnabled;
     },
     createFacility: (input) => facilityService.createFacility(context, input),
-    async createSession(userId) {
-      await activateUser(context, userId);
-      return sessionService.createSession(context, userId);
-    },
+    createSession: (userId) => createTestSession(context, userId),
+    seedEnrolledChild: (input) =>
+      runInTransaction(context, (transactionContext) => seedEnrolledChild(transactionContext, input)),
     seedDemoData: () => seedRegion(context),
     runPendingJobs: () => runPendingJobs(context),
     async runScheduledJob(jobName) {

@@ -5,25 +5,23 @@ import { dropDatabase } from "../server/databases";
 import { createTemplateDatabase } from "./templateDatabase";
 import { startTestServer, type TestServer } from "./testServer";
 
-// A child process of Jest. It starts test servers on request, and forwards method calls to them.
+// A child process of Jest. It starts one test server for each `serverKey`, and forwards method calls to it.
 
 const templateName = await createTemplateDatabase();
 const servers = new Map<string, TestServer>();
 const app = express().use(express.json());
 
 app.post("/start", async (request, response) => {
-  const server = await startTestServer({ ...request.body, templateName });
-  servers.set(server.url, server);
+  const { serverKey, options } = request.body;
+  const server = servers.get(serverKey) ?? (await startTestServer({ ...options, templateName }));
+  servers.set(serverKey, server);
   const { url, databaseUrl, ...methods } = server;
   response.json({ url, databaseUrl, methodNames: Object.keys(methods) });
 });
 
 app.post("/call", async (request, response) => {
-  const { url, methodName, methodArguments } = request.body;
-  const result = await Reflect.get(servers.get(url) ?? {}, methodName)(...methodArguments);
-  if (methodName === "stopServer") {
-    servers.delete(url);
-  }
+  const { serverKey, methodName, methodArguments } = request.body;
+  const result = await Reflect.get(servers.get(serverKey) ?? {}, methodName)(...methodArguments);
   response.json({ result });
 });
 

@@ -2,7 +2,7 @@ import { readdirSync } from "node:fs";
 import path from "node:path";
 
 // Jest gives each test file a new sandbox, in which loading and optimizing the app takes about 10 s of CPU time.
-// This file runs every screen test file in one sandbox. Each retains its own hooks, server and database.
+// This file runs every screen test file in one sandbox. Each retains its own hooks.
 
 const SCREENS_DIRECTORY = path.join(__dirname, "../src/screens");
 const FREQUENT_EXPORT_NAMES = ["Animated", "Platform", "Pressable", "StyleSheet", "Text", "View", "useColorScheme"];

@@ -6,18 +6,20 @@ function postToHost(path, body) {
 }
 
 /**
- * Starts a server for the calling test file, and returns a proxy with the methods of TestServer.
+ * Returns a proxy with the methods of TestServer. The files of one Jest worker share a server when their arguments are
+ * equal, so that its connections retain their prepared statements. Each test creates its own facility.
  * `setCurrentTime` also sets the clock of every device that uses this server.
  */
 export function setUpTestServer(settings = {}, options = {}) {
+  const serverKey = JSON.stringify([process.env.JEST_WORKER_ID, settings, options]);
   const server = { region: settings.region ?? "na", currentTime: TEST_START_INSTANT };
 
   async function callMethod(methodName, methodArguments) {
-    return (await postToHost("/call", { url: server.url, methodName, methodArguments })).result;
+    return (await postToHost("/call", { serverKey, methodName, methodArguments })).result;
   }
 
   beforeAll(async () => {
-    const { methodNames, ...addresses } = await postToHost("/start", { ...options, settings });
+    const { methodNames, ...addresses } = await postToHost("/start", { serverKey, options: { ...options, settings } });
     Object.assign(server, addresses);
     for (const methodName of methodNames) {
       server[methodName] = (...methodArguments) => callMethod(methodName, methodArguments);
@@ -27,13 +29,9 @@ export function setUpTestServer(settings = {}, options = {}) {
       server.currentTime = instant;
     };
   });
-  beforeEach(() =>
-    Promise.all([
-      server.setCurrentTime(TEST_START_INSTANT),
-      server.setReachable(true),
-      server.setErrorLogEnabled(true),
-    ]),
-  );
-  afterAll(() => server.stopServer());
+  beforeEach(async () => {
+    await server.resetState();
+    server.currentTime = TEST_START_INSTANT;
+  });
   return server;
 }

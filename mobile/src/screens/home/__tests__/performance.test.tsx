@@ -1,11 +1,11 @@
 import { createAttendanceEvent, createChild, createEnrolledChild } from "@nidelle/dev/testing/fixtures";
 import { screen, waitFor } from "@testing-library/react-native";
 import { Axios } from "axios";
-import { launchSignedInApp, restartApp } from "../../../jest/device";
-import { openTab } from "../../../jest/interactions";
-import { setUpTestServer } from "../../../jest/server";
-import { QUERY_CACHE_STORAGE_KEY } from "../../offline/usePersistedQueryClient";
-import * as attendanceBadges from "../../screens/attendance/AttendanceBadges";
+import { launchSignedInApp, restartApp } from "../../../../jest/device";
+import { openTab } from "../../../../jest/interactions";
+import { setUpTestServer } from "../../../../jest/server";
+import { QUERY_CACHE_STORAGE_KEY } from "../../../offline/usePersistedQueryClient";
+import * as attendanceBadges from "../../attendance/AttendanceBadges";
 
 const server = setUpTestServer();
 const sendRequest = Axios.prototype.request;
