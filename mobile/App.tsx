@@ -7,6 +7,7 @@ import { LocaleProvider } from "./src/i18n/LocaleProvider";
 import { AppNavigation } from "./src/navigation/AppNavigation";
 import { loadRuntime, type Runtime, type RuntimeOptions } from "./src/runtime/runtime";
 import { RuntimeContext } from "./src/runtime/useRuntime";
+import { PaletteProvider } from "./src/theme/PaletteProvider";
 
 export interface AppProps extends RuntimeOptions {
   onReady?: () => void;
@@ -28,7 +29,9 @@ export function App({ adapters, apiUrls, LoginAccessory, onReady }: AppProps): R
         <SafeAreaProvider>
           <KeyboardProvider>
             <LocaleProvider>
-              <AppNavigation onReady={onReady} />
+              <PaletteProvider>
+                <AppNavigation onReady={onReady} />
+              </PaletteProvider>
               <StatusBar style="auto" />
             </LocaleProvider>
           </KeyboardProvider>

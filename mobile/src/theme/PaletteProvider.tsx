@@ -1,0 +1,13 @@
+import type { ReactElement, ReactNode } from "react";
+import { useColorScheme } from "react-native";
+import { PALETTES_BY_SCHEME } from "./palettes";
+import { PaletteContext } from "./usePalette";
+
+/**
+ * The only caller of useColorScheme. On the web, that hook reads a shared media query at each render, and Chromium
+ * emits no change event when a read follows the change, so the other callers would retain the previous scheme.
+ */
+export function PaletteProvider({ children }: { children: ReactNode }): ReactElement {
+  const palette = useColorScheme() === "dark" ? PALETTES_BY_SCHEME.dark : PALETTES_BY_SCHEME.light;
+  return <PaletteContext value={palette}>{children}</PaletteContext>;
+}
