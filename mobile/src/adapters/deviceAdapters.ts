@@ -21,6 +21,7 @@ export interface DateTimeInputProps {
   initialValue: string;
   /** The localized value, or the placeholder. */
   displayText: string;
+  isInvalid: boolean;
   onChange(value: string): void;
 }
 

@@ -3,7 +3,7 @@ import { FONT_FAMILIES } from "../../theme/typography";
 import { usePalette } from "../../theme/usePalette";
 import type { DateTimeInputProps } from "../deviceAdapters";
 
-export function BrowserDateTimeInput({ mode, label, value, onChange }: DateTimeInputProps): ReactElement {
+export function BrowserDateTimeInput({ mode, label, value, isInvalid, onChange }: DateTimeInputProps): ReactElement {
   const palette = usePalette();
   // The element reports an empty value while a segment is incomplete. Restoring `value` then would interrupt typing.
   const [isIncomplete, setIsIncomplete] = useState(false);
@@ -19,6 +19,7 @@ export function BrowserDateTimeInput({ mode, label, value, onChange }: DateTimeI
     <input
       type={mode}
       aria-label={label}
+      aria-invalid={isInvalid}
       max={mode === "date" ? "9999-12-31" : undefined}
       value={isIncomplete ? "" : (value ?? "")}
       onChange={(event) => handleChange(event.target.value)}
@@ -28,7 +29,7 @@ export function BrowserDateTimeInput({ mode, label, value, onChange }: DateTimeI
         width: "100%",
         padding: "0 12px",
         borderRadius: 12,
-        border: `1px solid ${palette.divider}`,
+        border: `1px solid ${isInvalid ? palette.danger : palette.outline}`,
         background: palette.card,
         color: value ? palette.foreground : palette.secondary,
         colorScheme: "light dark",

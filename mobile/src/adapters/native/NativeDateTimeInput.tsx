@@ -17,6 +17,7 @@ export function NativeDateTimeInput({
   value,
   initialValue,
   displayText,
+  isInvalid,
   onChange,
 }: DateTimeInputProps): ReactElement {
   const { i18n } = useTranslation();
@@ -52,7 +53,7 @@ export function NativeDateTimeInput({
         aria-label={label}
         aria-valuetext={displayText}
         onPress={togglePicker}
-        className="min-h-12 flex-row items-center gap-2 rounded-control border border-divider bg-card px-3 active:opacity-70"
+        className={`min-h-12 flex-row items-center gap-2 rounded-control border bg-card px-3 active:opacity-70 ${isInvalid ? "border-danger" : "border-outline"}`}
       >
         <AppText color={value ? "foreground" : "secondary"} className="flex-1">
           {displayText}

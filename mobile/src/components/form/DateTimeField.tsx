@@ -36,6 +36,7 @@ export function DateTimeControl({ mode, value, onChange, onClear, ...text }: Dat
             value={value}
             initialValue={getLocalValue(clock.getCurrentTime(), timezone)}
             displayText={value ? formatValue(value) : t("actions.choose")}
+            isInvalid={Boolean(text.errorMessage)}
             onChange={onChange}
           />
         </View>

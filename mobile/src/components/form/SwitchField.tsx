@@ -19,7 +19,7 @@ export function SwitchControl({ label, hint, value, onChange }: SwitchControlPro
   // The thumb is white in both themes, because it extends beyond the track and a dark one disappears on the card.
   // activeThumbColor is a react-native-web prop.
   const colors = {
-    trackColor: { true: palette.primary, false: PALETTES_BY_SCHEME.light.secondary },
+    trackColor: { true: palette.primary, false: palette.outline },
     thumbColor: PALETTES_BY_SCHEME.light.card,
     activeThumbColor: PALETTES_BY_SCHEME.light.card,
   };

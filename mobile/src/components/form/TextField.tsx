@@ -44,7 +44,7 @@ export function TextControl({
   const [isRevealed, setIsRevealed] = useState(false);
   const isPassword = kind === "password" || kind === "newPassword";
   const backgroundClass = inputProps.editable === false ? "bg-inset" : "bg-card";
-  const borderClass = errorMessage ? "border-danger" : "border-divider";
+  const borderClass = errorMessage ? "border-danger" : "border-outline";
 
   return (
     <FieldFrame label={label} hint={hint} errorMessage={errorMessage}>

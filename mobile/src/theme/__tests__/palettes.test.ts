@@ -1,6 +1,7 @@
 import { PALETTES_BY_SCHEME } from "../palettes";
 
 const MIN_CONTRAST_RATIO = 4.5;
+const MIN_NON_TEXT_CONTRAST_RATIO = 3;
 
 /** WCAG 2 relative luminance of a `#RRGGBB` colour. */
 function computeLuminance(color) {
@@ -26,4 +27,15 @@ it.each(["light", "dark"])("gives every %s tone a 4.5:1 contrast on its tint and
   );
 
   expect(failingPairs).toEqual([]);
+});
+
+it.each([
+  ["light", "page"],
+  ["light", "card"],
+  ["dark", "page"],
+  ["dark", "card"],
+])("gives the %s outline of a field a 3:1 contrast on surface=%s", (themeName, surface) => {
+  const palette = PALETTES_BY_SCHEME[themeName];
+
+  expect(computeContrastRatio(palette.outline, palette[surface])).toBeGreaterThanOrEqual(MIN_NON_TEXT_CONTRAST_RATIO);
 });
