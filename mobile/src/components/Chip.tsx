@@ -1,5 +1,6 @@
 import { useRef, type ReactElement } from "react";
 import { Pressable, ScrollView, View, type LayoutChangeEvent } from "react-native";
+import { useLayout } from "../theme/useLayout";
 import { AppText } from "./AppText";
 import { Icon, type IconName } from "./Icon";
 
@@ -54,6 +55,7 @@ export function ChipGroup<Value>({
   onChange,
   isScrollable = false,
 }: SingleChoiceProps<Value> & { isScrollable?: boolean }): ReactElement {
+  const { hasSidebar } = useLayout();
   const scrollViewRef = useRef<ScrollView>(null);
   const hasScrolledRef = useRef(false);
 
@@ -83,7 +85,8 @@ export function ChipGroup<Value>({
     <ScrollView
       ref={scrollViewRef}
       horizontal
-      showsHorizontalScrollIndicator={false}
+      // A mouse cannot drag the chips, so the scrollbar is visible at desktop widths.
+      showsHorizontalScrollIndicator={hasSidebar}
       keyboardShouldPersistTaps="handled"
       // The negative margin cancels the page padding, so that the chips scroll to the edge of the screen.
       className="-mx-4 grow-0"

@@ -3,6 +3,7 @@ import { useIsFocused, useNavigation } from "@react-navigation/native";
 import { createContext, useContext, useLayoutEffect, type ReactElement, type ReactNode } from "react";
 import { View } from "react-native";
 import { KeyboardStickyView } from "react-native-keyboard-controller";
+import { SCROLLBAR_CLASSES } from "../theme/scrollbar";
 import { Button, type Action } from "./Button";
 import type { IconName } from "./Icon";
 import { ToastOutlet } from "./Toast";
@@ -46,7 +47,7 @@ export function Screen({
 
   return (
     <View
-      className="flex-1 bg-page"
+      className={`flex-1 bg-page ${SCROLLBAR_CLASSES}`}
       style={{ paddingLeft: insets.left, paddingRight: insets.right, paddingBottom: insets.bottom }}
     >
       {banner}

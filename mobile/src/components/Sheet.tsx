@@ -3,6 +3,7 @@ import { useTranslation } from "react-i18next";
 import { Modal, Pressable, ScrollView, View } from "react-native";
 import { KeyboardAvoidingView } from "react-native-keyboard-controller";
 import { useSafeAreaInsets } from "react-native-safe-area-context";
+import { SCROLLBAR_CLASSES } from "../theme/scrollbar";
 import { useLayout } from "../theme/useLayout";
 import { AppText } from "./AppText";
 import { IconButton } from "./Button";
@@ -10,11 +11,13 @@ import { IconButton } from "./Button";
 interface SheetProps {
   title: string;
   onClose(): void;
+  /** Fixed below the scrolling content. */
+  footer?: ReactNode;
   children: ReactNode;
 }
 
 /** A bottom sheet on phones, and a centred dialog on wide screens. It is visible while mounted. */
-export function Sheet({ title, onClose, children }: SheetProps): ReactElement {
+export function Sheet({ title, onClose, footer, children }: SheetProps): ReactElement {
   const { t } = useTranslation();
   const insets = useSafeAreaInsets();
   const { hasTwoColumns } = useLayout();
@@ -37,7 +40,7 @@ export function Sheet({ title, onClose, children }: SheetProps): ReactElement {
       >
         <View
           onAccessibilityEscape={onClose}
-          className={`w-full max-w-xl shrink self-center bg-card ${hasTwoColumns ? "rounded-sheet" : "rounded-t-sheet"}`}
+          className={`w-full max-w-xl shrink self-center bg-card ${SCROLLBAR_CLASSES} ${hasTwoColumns ? "rounded-sheet" : "rounded-t-sheet"}`}
           style={{ paddingBottom: insets.bottom }}
         >
           <View className="flex-row items-center gap-2 pl-4 pr-2 pt-3">
@@ -49,6 +52,7 @@ export function Sheet({ title, onClose, children }: SheetProps): ReactElement {
           <ScrollView keyboardShouldPersistTaps="handled" contentContainerClassName="gap-4 p-4">
             {children}
           </ScrollView>
+          {Boolean(footer) && <View className="border-t border-divider p-4">{footer}</View>}
         </View>
       </KeyboardAvoidingView>
     </Modal>

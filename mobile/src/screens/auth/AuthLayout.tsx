@@ -8,6 +8,7 @@ import { Button } from "../../components/Button";
 import { Logo } from "../../components/Logo";
 import { ScrollContent } from "../../components/ScrollContent";
 import { useLanguage } from "../../i18n/useLanguage";
+import { SCROLLBAR_CLASSES } from "../../theme/scrollbar";
 
 interface AuthLayoutProps {
   title: string;
@@ -22,7 +23,7 @@ export function AuthLayout({ title, subtitle, children }: AuthLayoutProps): Reac
   const otherLanguage = useLanguage() === "fr" ? "en" : "fr";
 
   return (
-    <SafeAreaView role="main" style={{ flex: 1 }}>
+    <SafeAreaView role="main" style={{ flex: 1 }} className={SCROLLBAR_CLASSES}>
       <ScrollContent>
         <View className="w-full max-w-md gap-4 self-center pt-8">
           <View className="flex-row items-start justify-between">

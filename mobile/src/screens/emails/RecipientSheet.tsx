@@ -43,7 +43,11 @@ export function RecipientSheet({
   );
 
   return (
-    <Sheet title={`${t("recipients.label")} (${selectedIds.length})`} onClose={onClose}>
+    <Sheet
+      title={`${t("recipients.label")} (${selectedIds.length})`}
+      onClose={onClose}
+      footer={<Button isLarge label={t("common:actions.done")} onPress={onClose} />}
+    >
       <SearchInput value={searchText} onChange={setSearchText} />
       <Card>
         {matchingRecipients.slice(0, rowLimit).map((recipient) => (
@@ -69,7 +73,6 @@ export function RecipientSheet({
           onPress={() => setRowLimit(rowLimit + ROW_BATCH_SIZE)}
         />
       )}
-      <Button isLarge label={t("common:actions.done")} onPress={onClose} />
     </Sheet>
   );
 }
