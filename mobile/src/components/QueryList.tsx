@@ -48,6 +48,8 @@ export function QueryList<Item extends { id: string }>({
   return (
     <FlashList
       {...refreshProps}
+      // In a browser, a list with no control scrolls from the keyboard only if it is focusable.
+      tabIndex={0}
       data={items}
       keyExtractor={(item) => item.id}
       // The key prevents a recycled cell from carrying one record's state over to another record.

@@ -58,6 +58,8 @@ export function ImportPreview({ upload, result, onOptionsChange }: ImportPreview
   );
   return (
     <FlashList
+      // In a browser, a list with no control scrolls from the keyboard only if it is focusable.
+      tabIndex={0}
       data={items}
       ListHeaderComponent={header}
       maintainVisibleContentPosition={{ disabled: true }}
