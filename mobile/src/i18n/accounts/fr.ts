@@ -35,6 +35,8 @@ export const fr = {
     title: "Votre invitation",
     message: "Bonjour {{name}}, {{facilityName}} vous invite sur Nidelle.",
     existingAccount: "Vous avez déjà un compte Nidelle. Ce profil s’y ajoutera.",
+    expired:
+      "Cette invitation a expiré ou a déjà été acceptée. Si vous avez un mot de passe, allez à Nidelle pour vous connecter. Sinon, demandez une nouvelle invitation à la direction.",
     resetSent: "Un lien pour choisir un nouveau mot de passe est en route. Il reste valide une heure.",
     accept: "Accepter l’invitation",
   },

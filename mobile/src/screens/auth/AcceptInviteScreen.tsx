@@ -2,6 +2,7 @@ import type { Region } from "@nidelle/contracts";
 import type { ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { useAcceptInvitation, useInvitationPreview, useRequestPasswordReset } from "../../api/auth";
+import { hasErrorCode } from "../../api/requestError";
 import { AppText } from "../../components/AppText";
 import { Button } from "../../components/Button";
 import { FactList } from "../../components/FactList";
@@ -34,6 +35,9 @@ function InvitationForm({ code, region }: AccountLink): ReactElement {
   const previewQuery = useInvitationPreview(region, code);
   const acceptInvitation = useAcceptInvitation(region, useLanguage());
 
+  if (!previewQuery.data && hasErrorCode(previewQuery.error, "CODE_INVALID")) {
+    return <Notice tone="warning" message={t("invitation.expired")} />;
+  }
   return (
     <QueryContent query={previewQuery}>
       {({ name, email, facilityName, hasAccount }) => (

@@ -147,7 +147,7 @@ describe("emailed links", () => {
   it("explains an invitation link that is no longer valid", async () => {
     launchWithLink(new URL("https://example.test/app/accept-invite?code=unknown&region=na"));
 
-    expect(await screen.findByText(/This link has expired/)).toBeOnTheScreen();
+    expect(await screen.findByText(/This invitation has expired.*ask a manager/)).toBeOnTheScreen();
   });
 
   it("opens the link in the phone app from a phone's browser", async () => {
