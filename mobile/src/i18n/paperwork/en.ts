@@ -27,7 +27,6 @@ export const en: typeof fr = {
   household: {
     chooseChild: "Which child?",
     chooseGuardian: "Which parent?",
-    noChild: "No children yet",
     addChild: "New child",
     changeChild: "Choose another child",
     privacyNotice: "Only managers and the signers will see this document.",

@@ -26,7 +26,6 @@ export const fr = {
   household: {
     chooseChild: "Pour quel enfant ?",
     chooseGuardian: "Pour quel parent ?",
-    noChild: "Aucun enfant pour l’instant",
     addChild: "Nouvel enfant",
     changeChild: "Choisir un autre enfant",
     privacyNotice: "Seuls la direction et les signataires verront ce document.",

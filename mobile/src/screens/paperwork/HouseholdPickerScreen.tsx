@@ -3,6 +3,7 @@ import type { StaticScreenProps } from "@react-navigation/native";
 import { useState, type ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { useChildRecord, useChildren } from "../../api/children";
+import { useGroups } from "../../api/facility";
 import { Avatar } from "../../components/Avatar";
 import { Button } from "../../components/Button";
 import { Card } from "../../components/Card";
@@ -13,32 +14,35 @@ import { Screen } from "../../components/Screen";
 import { SearchInput } from "../../components/SearchInput";
 import { RowSection } from "../../components/Section";
 import { useAppNavigation } from "../../utils/useAppNavigation";
+import { useSetupPlaceholder } from "../facility/useSetupPlaceholder";
 import { RecordPanel } from "./RecordLayout";
 
 export type HouseholdFormName = "RegistrationRequest" | "AgreementForm" | "ContributionForm";
 
 function ChildChoice({ onSelect }: { onSelect(childId: string): void }): ReactElement {
-  const { t } = useTranslation("paperwork");
+  const { t } = useTranslation(["paperwork", "children"]);
   const navigation = useAppNavigation();
   const childrenQuery = useChildren();
+  const children = childrenQuery.data?.filter((child) => !child.isErased) ?? [];
+  const emptyState = useSetupPlaceholder(useGroups().data?.length ?? 0);
   const [searchText, setSearchText] = useState("");
   return (
     <QueryList
       query={childrenQuery}
-      items={
-        childrenQuery.data?.filter((child) => !child.isErased && matchesSearch(getFullName(child), searchText)) ?? []
-      }
+      items={children.filter((child) => matchesSearch(getFullName(child), searchText))}
       isSearching={searchText !== ""}
-      emptyState={{ icon: "happy-outline", title: t("household.noChild") }}
+      emptyState={emptyState}
       header={
         <>
           <SearchInput value={searchText} onChange={setSearchText} />
-          <Button
-            variant="tonal"
-            icon="add"
-            label={t("household.addChild")}
-            onPress={() => navigation.navigate("ChildForm", {})}
-          />
+          {children.length > 0 && (
+            <Button
+              variant="tonal"
+              icon="add"
+              label={t("household.addChild")}
+              onPress={() => navigation.navigate("ChildForm", {})}
+            />
+          )}
         </>
       }
       renderItem={(child) => (
@@ -46,7 +50,7 @@ function ChildChoice({ onSelect }: { onSelect(childId: string): void }): ReactEl
           <ListRow
             leading={<Avatar name={getFullName(child)} />}
             title={getFullName(child)}
-            subtitle={child.groupName}
+            subtitle={child.status === "active" ? child.groupName : t(`children:statuses.${child.status}`)}
             onPress={() => onSelect(child.id)}
           />
         </Card>

@@ -1,4 +1,4 @@
-import { buildTestInstant, createEnrolledChild } from "@nidelle/dev/testing/fixtures";
+import { buildTestInstant, createEnrolledChild, createFacility } from "@nidelle/dev/testing/fixtures";
 import { createAllergy, getSafetyProfile } from "@nidelle/dev/testing/mealFixtures";
 import {
   acceptRegistration,
@@ -164,6 +164,16 @@ describe("registration forms", () => {
     await fillField("Parent’s address", "12, rue Laurier");
     await fillField("Language understood and spoken", "Français");
   }
+
+  it("asks for a first group when the facility has no child to choose", async () => {
+    const { manager } = await createFacility(server);
+    await launchSignedInApp(server, manager);
+    await openMenuEntry("Registration forms");
+
+    await pressButton("New form");
+
+    expect(await screen.findByRole("button", { name: "Add your first group" })).toBeOnTheScreen();
+  });
 
   it("sends a form to the chosen parent", async () => {
     await launchSignedInApp(server, fixture.manager);
