@@ -15,7 +15,7 @@ import { useAppNavigation } from "../../utils/useAppNavigation";
 import { useAgeFormatter } from "./useAgeFormatter";
 
 export function ChildIdentityCard({ child }: { child: ChildRecord }): ReactElement {
-  const { t } = useTranslation(["children", "common"]);
+  const { t } = useTranslation(["children", "attendance", "common"]);
   const navigation = useAppNavigation();
   const { user, facility } = useSession();
   const today = useToday();
@@ -48,6 +48,9 @@ export function ChildIdentityCard({ child }: { child: ChildRecord }): ReactEleme
         {child.status !== "active" && (
           <Badge icon="information-circle-outline" tone="secondary" label={t(`statuses.${child.status}`)} />
         )}
+        {child.pickupRestrictions.map(({ id, name }) => (
+          <Badge key={id} icon="hand-left" tone="danger" label={t("attendance:pickup.restriction", { name })} />
+        ))}
       </ListRow>
       <View className="px-3 pb-3">
         <FactList

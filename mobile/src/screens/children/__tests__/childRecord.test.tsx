@@ -1,3 +1,4 @@
+import { createPickupRestriction } from "@nidelle/dev/testing/attendanceFixtures";
 import { createChild, createEnrolledChild, createGroup, generateEmail } from "@nidelle/dev/testing/fixtures";
 import { screen } from "@testing-library/react-native";
 import { launchSignedInApp } from "../../../../jest/device";
@@ -35,6 +36,15 @@ it("schedules a group change for a future date", async () => {
   await pressButton("Save");
 
   expect(await screen.findByText("Changes on September 1, 2027")).toBeOnTheScreen();
+});
+
+it("shows a pickup restriction beside the child's name", async () => {
+  const fixture = await launchManagerApp();
+  await createPickupRestriction(fixture, "Paul Girard");
+
+  await openChildRecord();
+
+  expect(await screen.findByText("Never release to Paul Girard")).toBeOnTheScreen();
 });
 
 it("invites a second guardian", async () => {
