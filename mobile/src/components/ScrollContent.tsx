@@ -1,6 +1,6 @@
-import type { ReactElement, ReactNode } from "react";
+import type { ReactElement, ReactNode, Ref } from "react";
 import { RefreshControl, View } from "react-native";
-import { KeyboardAwareScrollView } from "react-native-keyboard-controller";
+import { KeyboardAwareScrollView, type KeyboardAwareScrollViewRef } from "react-native-keyboard-controller";
 import { usePullToRefresh } from "./usePullToRefresh";
 
 /** Leaves space for a field's error and the button below it. */
@@ -10,14 +10,16 @@ interface ScrollContentProps {
   onRefresh?: () => Promise<unknown>;
   /** Uses the width of two columns on a wide screen. */
   isWide?: boolean;
+  ref?: Ref<KeyboardAwareScrollViewRef>;
   children: ReactNode;
 }
 
 /** A centred, scrolling column that keeps the focused field above the keyboard. */
-export function ScrollContent({ onRefresh, isWide = false, children }: ScrollContentProps): ReactElement {
+export function ScrollContent({ onRefresh, isWide = false, ref, children }: ScrollContentProps): ReactElement {
   const refreshProps = usePullToRefresh(onRefresh);
   return (
     <KeyboardAwareScrollView
+      ref={ref}
       // In a browser, a page with no control scrolls from the keyboard only if it is focusable.
       tabIndex={0}
       bottomOffset={KEYBOARD_CLEARANCE_DP}

@@ -78,6 +78,7 @@ export const en: typeof fr = {
   },
   menu: {
     title: "Weekly menu",
+    day: "{{weekday}}, {{date}}",
     today: "{{day}} · today",
     emptyDay: "The menu has not been posted yet.",
     emptyDayForManager: "Add a meal or copy a week.",

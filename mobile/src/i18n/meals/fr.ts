@@ -81,6 +81,7 @@ export const fr = {
   },
   menu: {
     title: "Menu de la semaine",
+    day: "{{weekday}} {{date}}",
     today: "{{day}} · aujourd’hui",
     emptyDay: "Le menu n’est pas encore affiché.",
     emptyDayForManager: "Ajoutez un repas ou copiez une semaine.",

@@ -1,6 +1,8 @@
 import { addDays, getWeekday, getWeekStart, listDates, type Meal } from "@nidelle/contracts";
-import { useState, type ReactElement } from "react";
+import { useRef, useState, type ReactElement } from "react";
 import { useTranslation } from "react-i18next";
+import { View, type LayoutChangeEvent } from "react-native";
+import type { KeyboardAwareScrollViewRef } from "react-native-keyboard-controller";
 import { useWeekMeals } from "../../api/meals";
 import { useSession, useToday } from "../../auth/useSession";
 import { Button } from "../../components/Button";
@@ -14,8 +16,14 @@ import { useAppNavigation } from "../../utils/useAppNavigation";
 import { CopyMenuDialog } from "./CopyMenuDialog";
 import { MealRow } from "./MealRow";
 
+interface DayMenuProps {
+  date: string;
+  weekMeals: Meal[];
+  onLayout?: (event: LayoutChangeEvent) => void;
+}
+
 /** Renders nothing for a closed weekday that has no meal. */
-function DayMenu({ date, weekMeals }: { date: string; weekMeals: Meal[] }): ReactElement | null {
+function DayMenu({ date, weekMeals, onLayout }: DayMenuProps): ReactElement | null {
   const { t } = useTranslation(["meals", "common"]);
   const navigation = useAppNavigation();
   const { formatDate } = useFormatters();
@@ -30,26 +38,28 @@ function DayMenu({ date, weekMeals }: { date: string; weekMeals: Meal[] }): Reac
   if (meals.length === 0 && !facility.openWeekdays.includes(weekday)) {
     return null;
   }
-  const dayLabel = `${t(`common:weekdays.${weekday}`)} ${formatDate(date, "short")}`;
+  const dayLabel = t("menu.day", { weekday: t(`common:weekdays.${weekday}`), date: formatDate(date, "short") });
   return (
-    <RowSection
-      title={date === today ? t("menu.today", { day: dayLabel }) : dayLabel}
-      emptyText={t(isManager ? "menu.emptyDayForManager" : "menu.emptyDay")}
-      action={
-        isManager && {
-          label: `${t("mealForm.add")}, ${dayLabel}`,
-          onPress: () => navigation.navigate("MealForm", { date }),
+    <View onLayout={onLayout}>
+      <RowSection
+        title={date === today ? t("menu.today", { day: dayLabel }) : dayLabel}
+        emptyText={t(isManager ? "menu.emptyDayForManager" : "menu.emptyDay")}
+        action={
+          isManager && {
+            label: `${t("mealForm.add")}, ${dayLabel}`,
+            onPress: () => navigation.navigate("MealForm", { date }),
+          }
         }
-      }
-    >
-      {meals.map((meal) => (
-        <MealRow
-          key={meal.id}
-          meal={meal}
-          onPress={isManager ? () => navigation.navigate("MealForm", { date, mealId: meal.id }) : undefined}
-        />
-      ))}
-    </RowSection>
+      >
+        {meals.map((meal) => (
+          <MealRow
+            key={meal.id}
+            meal={meal}
+            onPress={isManager ? () => navigation.navigate("MealForm", { date, mealId: meal.id }) : undefined}
+          />
+        ))}
+      </RowSection>
+    </View>
   );
 }
 
@@ -61,16 +71,36 @@ export function WeeklyMenuScreen(): ReactElement {
   const [isCopying, setIsCopying] = useState(false);
   const mealsQuery = useWeekMeals(weekStart);
   const dates = listDates(weekStart, addDays(weekStart, 6));
+  const scrollViewRef = useRef<KeyboardAwareScrollViewRef>(null);
+  const hasScrolledRef = useRef(false);
+
+  /** Runs once, so that a later change of layout does not move the user's position. */
+  function scrollToToday({ nativeEvent }: LayoutChangeEvent): void {
+    if (!hasScrolledRef.current) {
+      hasScrolledRef.current = true;
+      scrollViewRef.current?.scrollTo({ y: nativeEvent.layout.y, animated: false });
+    }
+  }
 
   return (
-    <Screen title={t("menu.title")}>
-      <ScrollContent onRefresh={mealsQuery.refetch}>
-        <WeekStepper weekStart={weekStart} onChange={setWeekStart} />
-        {isManager && (
+    <Screen
+      title={t("menu.title")}
+      footer={
+        isManager && (
           <Button variant="tonal" icon="copy-outline" label={t("copy.title")} onPress={() => setIsCopying(true)} />
-        )}
+        )
+      }
+    >
+      <View className="w-full max-w-2xl self-center px-4 pb-1">
+        <WeekStepper weekStart={weekStart} onChange={setWeekStart} />
+      </View>
+      <ScrollContent key={weekStart} ref={scrollViewRef} onRefresh={mealsQuery.refetch}>
         <QueryContent query={mealsQuery}>
-          {(meals) => dates.map((date) => <DayMenu key={date} date={date} weekMeals={meals} />)}
+          {(meals) =>
+            dates.map((date) => (
+              <DayMenu key={date} date={date} weekMeals={meals} onLayout={date === today ? scrollToToday : undefined} />
+            ))
+          }
         </QueryContent>
       </ScrollContent>
       {isCopying && <CopyMenuDialog weekStart={weekStart} onClose={() => setIsCopying(false)} />}
