@@ -21,13 +21,18 @@ export function GalleryFilters({ filter, onChange }: GalleryFiltersProps): React
 
   const groupNames = new Map(children.map((child) => [child.groupId, child.groupName]));
   const selectedGroupId = filter.groupId ?? children.find((child) => child.id === filter.childId)?.groupId;
-  const listsEveryChild = user.role === "guardian" || groupNames.size === 1;
-  const options: Option<string | undefined>[] = [...groupNames].flatMap(([groupId, name]) => [
-    { value: groupId, label: t("form.groupAudience", { name }) },
-    ...children
-      .filter((child) => child.groupId === groupId && (listsEveryChild || groupId === selectedGroupId))
-      .map((child) => ({ value: child.id, label: child.firstName })),
-  ]);
+  const groupOptions = [...groupNames].map(([id, name]) => ({ value: id, label: t("form.groupAudience", { name }) }));
+  const childOptions = children.map(({ id, firstName, groupId }) => ({ value: id, label: firstName, groupId }));
+
+  function listOptions(): Option<string | undefined>[] {
+    if (user.role === "guardian") {
+      return [...childOptions, ...groupOptions];
+    }
+    return groupOptions.flatMap((group) => {
+      const isExpanded = groupOptions.length === 1 || group.value === selectedGroupId;
+      return isExpanded ? [group, ...childOptions.filter((child) => child.groupId === group.value)] : [group];
+    });
+  }
 
   function selectOption(id: string | undefined): void {
     const isGroup = id !== undefined && groupNames.has(id);
@@ -38,7 +43,7 @@ export function GalleryFilters({ filter, onChange }: GalleryFiltersProps): React
     <ChipGroup
       isScrollable
       label={t("gallery.filter")}
-      options={[{ value: undefined, label: t("gallery.all") }, ...options]}
+      options={[{ value: undefined, label: t("gallery.all") }, ...listOptions()]}
       value={filter.childId ?? filter.groupId}
       onChange={selectOption}
     />

@@ -1,4 +1,4 @@
-import { isStaff, type GalleryFilter, type MediaDetails } from "@nidelle/contracts";
+import { addDays, isStaff, type GalleryFilter, type MediaDetails } from "@nidelle/contracts";
 import { useIsFocused, type StaticScreenProps } from "@react-navigation/native";
 import { useEffect, type ReactElement } from "react";
 import { useTranslation } from "react-i18next";
@@ -64,6 +64,7 @@ export function GalleryScreen({ route }: StaticScreenProps<GalleryFilter | undef
   const items = query.data ?? [];
   useGalleryReadMarker(filter, items[0]?.id);
 
+  const dayNames = { [today]: t("common:days.today"), [addDays(today, -1)]: t("common:days.yesterday") };
   const defaultGroupId = groups.length === 1 && !filter.childId ? groups[0]?.id : undefined;
   const addAction = isStaffUser && {
     label: t("gallery.add"),
@@ -75,7 +76,7 @@ export function GalleryScreen({ route }: StaticScreenProps<GalleryFilter | undef
       <View className="gap-2">
         {row.isFirstOfDate && (
           <AppText role="heading" variant="heading" className="pt-2">
-            {row.date === today ? t("common:days.today") : formatDate(row.date)}
+            {dayNames[row.date] ?? formatDate(row.date)}
           </AppText>
         )}
         <View className="-mx-1 flex-row">
