@@ -19,7 +19,7 @@ export function DayStepper({ date, maxDate, onChange }: DayStepperProps): ReactE
   const [isPickerVisible, setIsPickerVisible] = useState(false);
   return (
     <View>
-      <View className="flex-row items-center">
+      <View className="-mx-2 flex-row items-center">
         <IconButton icon="chevron-back" label={t("actions.previousDay")} onPress={() => onChange(addDays(date, -1))} />
         <Button
           variant="text"

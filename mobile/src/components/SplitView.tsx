@@ -15,8 +15,15 @@ export function useDetailSelection(navigateToDetail: (id: string) => void): Deta
   return { selectedId, openDetail: useLayout().hasTwoColumns ? setSelectedId : navigateToDetail };
 }
 
+interface SplitViewProps {
+  detail: ReactNode;
+  /** Selects the text that the side pane shows while `detail` is empty. */
+  itemKind?: "record" | "child" | "conversation";
+  children: ReactNode;
+}
+
 /** Shows `detail` beside the list on a wide screen, and only the list on a phone. */
-export function SplitView({ detail, children }: { detail: ReactNode; children: ReactNode }): ReactElement {
+export function SplitView({ detail, itemKind = "record", children }: SplitViewProps): ReactElement {
   const { t } = useTranslation();
   const { hasTwoColumns } = useLayout();
   return (
@@ -24,7 +31,7 @@ export function SplitView({ detail, children }: { detail: ReactNode; children: R
       <View className="flex-1">{children}</View>
       {hasTwoColumns && (
         <View className="flex-1 border-l border-divider">
-          {detail || <Placeholder icon="albums-outline" title={t("states.noSelection")} />}
+          {detail || <Placeholder icon="albums-outline" title={t(`states.noSelection.${itemKind}`)} />}
         </View>
       )}
     </View>

@@ -27,7 +27,7 @@ export interface ChartScale {
 }
 
 const TICK_INTERVAL_COUNT = 4;
-const TICK_MULTIPLIERS = [1, 2, 3, 5];
+const TICK_MULTIPLIERS = [1, 2, 3, 4, 5, 6, 8];
 const SERIES_TONES: Tone[] = ["development", "attendance", "documents", "logbook", "messages", "primary", "secondary"];
 
 export function getSeriesTone(series: ChartSeries, seriesIndex: number): Tone {

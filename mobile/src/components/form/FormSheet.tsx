@@ -75,7 +75,7 @@ export function FormSheet<Values extends FieldValues, Output>({
         isLoading={write.isPending}
         onPress={form.handleSubmit((input) => write.mutate(() => onSubmit(input)))}
       />
-      {removal && <Button variant="text" label={removal.confirmLabel} onPress={() => showConfirmation(removal)} />}
+      {removal && <Button variant="danger" label={removal.confirmLabel} onPress={() => showConfirmation(removal)} />}
     </Sheet>
   );
 }

@@ -13,7 +13,16 @@ export const en: typeof fr = {
     closed: "Closed today",
     not_scheduled: "Not scheduled",
   },
-  counts: { present: "Present", expected: "Expected", expected_absent: "Absent", left: "Left" },
+  counts: {
+    present_one: "Present",
+    present_other: "Present",
+    expected_one: "Expected",
+    expected_other: "Expected",
+    expected_absent_one: "Absent",
+    expected_absent_other: "Absent",
+    left_one: "Left",
+    left_other: "Left",
+  },
   recorded: {
     arrival: "{{name}} arrived at {{time}}",
     transfer: "{{name}} changed rooms at {{time}}",

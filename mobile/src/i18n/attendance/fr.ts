@@ -11,7 +11,16 @@ export const fr = {
     closed: "Fermé aujourd’hui",
     not_scheduled: "Pas à l’horaire",
   },
-  counts: { present: "Présents", expected: "Attendus", expected_absent: "Absents", left: "Partis" },
+  counts: {
+    present_one: "Présent",
+    present_other: "Présents",
+    expected_one: "Attendu",
+    expected_other: "Attendus",
+    expected_absent_one: "Absent",
+    expected_absent_other: "Absents",
+    left_one: "Parti",
+    left_other: "Partis",
+  },
   recorded: {
     arrival: "{{name}} : arrivée à {{time}}",
     transfer: "{{name}} : déplacement à {{time}}",

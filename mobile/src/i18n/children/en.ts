@@ -9,7 +9,7 @@ export const en: typeof fr = {
     menuLabel: "Children’s records",
     filters: { registered: "Upcoming", active: "Enrolled", left: "Former" },
   },
-  statuses: { registered: "Registered", active: "Enrolled", left: "No longer enrolled" },
+  statuses: { registered: "Upcoming", active: "Enrolled", left: "No longer enrolled" },
   age: {
     unborn: "Not born yet",
     months_one: "{{count}} month",
@@ -78,9 +78,9 @@ export const en: typeof fr = {
     removeConfirm: "Lift",
   },
   errors: {
-    BIRTH_DATE_IN_FUTURE: "This date of birth is in the future. Correct it, or choose “Registered”.",
+    BIRTH_DATE_IN_FUTURE: "This date of birth is in the future. Correct it, or choose “Upcoming”.",
     ENROLLMENT_HAS_ATTENDANCE:
-      "This child attended on {{date}}, so the enrollment can’t start later or go back to “Registered”. For a return, choose “Enrolled” and a first day after the last one.",
+      "This child attended on {{date}}, so the enrollment can’t start later or go back to “Upcoming”. For a return, choose “Enrolled” and a first day after the last one.",
     GUARDIANSHIP_EXISTS: "This parent is already linked to this child.",
   },
 };

@@ -66,7 +66,11 @@ export const fr = {
     offline: "Hors ligne. Reconnexion en cours…",
     noResults: "Aucun résultat",
     noResultsHint: "Essayez un autre mot ou un autre filtre.",
-    noSelection: "Choisissez un élément dans la liste",
+    noSelection: {
+      record: "Choisissez un élément dans la liste",
+      child: "Choisissez un enfant dans la liste",
+      conversation: "Choisissez une conversation",
+    },
     callUnavailable: "Cet appareil ne peut pas appeler. Composez le {{phone}}.",
   },
   unsavedChanges: {

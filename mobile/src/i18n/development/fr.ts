@@ -84,7 +84,7 @@ export const fr = {
     add: "Nouveau portrait",
     addHint: "Le brouillon reprend les observations de cette période, par domaine. La famille ne le voit pas.",
     create: "Créer le brouillon",
-    edit: "Modifier le portrait",
+    formTitle: "Portrait · {{name}}",
     empty: "Aucun portrait",
     staffEmptyHint: "Un portrait décrit à la famille le développement de son enfant.",
     guardianEmptyHint: "Vous recevrez une notification dès qu’un portrait sera publié.",

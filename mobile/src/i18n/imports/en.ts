@@ -19,7 +19,7 @@ export const en: typeof fr = {
   },
   instructions: {
     introduction:
-      "Use your own Excel or CSV file, with one child a row. You will see a preview before anything is added.",
+      "Use your own Excel or CSV file, with one child per row. You will see a preview before anything is added.",
     identity: "First name, last name and date of birth",
     identityHint: "The only three required columns.",
     enrollment: "Group, start date and days",
@@ -28,7 +28,7 @@ export const en: typeof fr = {
     allergiesHint: "For example “peanuts (anaphylaxis), milk (mild)”.",
     parents: "One or two parents",
     parentsHint: "Name, email and phone. Siblings with the same email share one parent account.",
-    limits: "Up to {{rowCount}} rows and {{fileMegabytes}} MB ({{unpackedMegabytes}} MB once unpacked).",
+    limits: "Up to {{rowCount}} rows and {{fileMegabytes}} MB.",
   },
   questions: {
     sheet: "Which sheet do you want to import?",

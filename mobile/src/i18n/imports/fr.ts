@@ -26,7 +26,7 @@ export const fr = {
     allergiesHint: "Par exemple « arachides (anaphylaxie), lait (légère) ».",
     parents: "Un ou deux parents",
     parentsHint: "Nom, courriel et téléphone. Une même adresse réunit les frères et sœurs.",
-    limits: "Au plus {{rowCount}} lignes et {{fileMegabytes}} Mo ({{unpackedMegabytes}} Mo une fois décompressé).",
+    limits: "Au plus {{rowCount}} lignes et {{fileMegabytes}} Mo.",
   },
   questions: {
     sheet: "Quelle feuille importer ?",

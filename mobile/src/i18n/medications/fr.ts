@@ -82,11 +82,11 @@ export const fr = {
     recordedAt: "Inscrite après coup : {{time}}",
     cancellation: "Annulée par {{name}} : {{reason}}",
     cancel: "Annuler la dose, {{name}}, {{time}}",
-    cancelQuestion: "Annuler cette inscription ?",
+    cancelQuestion: "Annuler cette saisie ?",
     cancelConsequence:
       "Seulement si elle est erronée. Elle reste visible au registre, mais ne compte plus dans le délai entre deux doses. La famille est avisée.",
     cancelReason: "Raison",
-    confirmCancel: "Annuler l’inscription",
+    confirmCancel: "Annuler la saisie",
     retain: "La conserver",
   },
   register: {
@@ -114,7 +114,7 @@ export const fr = {
     DOSE_TOO_SOON:
       "Trop tôt : {{byUserName}} a donné une dose le {{date}} à {{at}}. La prochaine est permise le {{nextAllowedDate}} à {{nextAllowedAt}}.",
     DOSE_TOO_CLOSE_TO_NEXT: "Cette heure est trop proche de la dose que {{byUserName}} a donnée le {{date}} à {{at}}.",
-    DOSE_ALREADY_CANCELLED: "Cette inscription est déjà annulée.",
+    DOSE_ALREADY_CANCELLED: "Cette saisie est déjà annulée.",
     DOSE_REGISTER_TOO_LARGE: "Il y a trop de doses pour un seul PDF. Choisissez une période plus courte.",
   },
 };

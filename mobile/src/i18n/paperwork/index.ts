@@ -6,6 +6,7 @@ export const paperwork: Translations<typeof fr> = {
   fr,
   en,
   "fr-FR": {
+    fields: { schedule: "Jours d’accueil" },
     accidents: {
       title: "Déclarations d’accident",
       name: "Déclaration d’accident",

@@ -21,6 +21,11 @@ interface AttendanceCountsProps {
 
 export function AttendanceCounts({ entries, selectedStatus, onPress }: AttendanceCountsProps): ReactElement {
   const { t } = useTranslation("attendance");
+
+  function countEntries(status: ChildDayStatus): number {
+    return entries.filter((entry) => entry.status === status).length;
+  }
+
   return (
     <View className="flex-row flex-wrap gap-2">
       {STATUS_PAIRS.map((statuses) => (
@@ -29,8 +34,8 @@ export function AttendanceCounts({ entries, selectedStatus, onPress }: Attendanc
             <CountTile
               key={status}
               {...STATUS_APPEARANCES[status]}
-              label={t(`counts.${status}`)}
-              value={entries.filter((entry) => entry.status === status).length}
+              label={t(`counts.${status}`, { count: countEntries(status) })}
+              value={countEntries(status)}
               isChecked={selectedStatus === undefined ? undefined : status === selectedStatus}
               onPress={() => onPress(status)}
             />

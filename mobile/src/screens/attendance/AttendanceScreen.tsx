@@ -73,7 +73,7 @@ export function AttendanceScreen({ route }: StaticScreenProps<AttendanceParams |
 
   return (
     <Screen title={t("title")} headerRight={entries.length > 0 && selectionButton} footer={bulkActions}>
-      <SplitView detail={selectedId && <ChildAttendancePanel key={selectedId} childId={selectedId} />}>
+      <SplitView itemKind="child" detail={selectedId && <ChildAttendancePanel key={selectedId} childId={selectedId} />}>
         <QueryList
           query={rosterQuery}
           items={visibleEntries}

@@ -41,7 +41,7 @@ export function ChildListScreen(): ReactElement {
         children.length > 0 && { label: t("form.add"), onPress: () => navigation.navigate("ChildForm", {}) }
       }
     >
-      <SplitView detail={selectedId && <ChildRecordPanel key={selectedId} childId={selectedId} />}>
+      <SplitView itemKind="child" detail={selectedId && <ChildRecordPanel key={selectedId} childId={selectedId} />}>
         <QueryList
           query={childrenQuery}
           items={children}

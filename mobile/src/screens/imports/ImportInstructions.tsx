@@ -1,9 +1,4 @@
-import {
-  BYTES_PER_MEGABYTE,
-  MAX_ROSTER_FILE_BYTES,
-  MAX_ROSTER_ROW_COUNT,
-  MAX_ROSTER_UNPACKED_BYTES,
-} from "@nidelle/contracts";
+import { BYTES_PER_MEGABYTE, MAX_ROSTER_FILE_BYTES, MAX_ROSTER_ROW_COUNT } from "@nidelle/contracts";
 import type { ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { AppText } from "../../components/AppText";
@@ -51,7 +46,6 @@ export function ImportInstructions(): ReactElement {
         {t("instructions.limits", {
           rowCount: MAX_ROSTER_ROW_COUNT,
           fileMegabytes: MAX_ROSTER_FILE_BYTES / BYTES_PER_MEGABYTE,
-          unpackedMegabytes: MAX_ROSTER_UNPACKED_BYTES / BYTES_PER_MEGABYTE,
         })}
       </AppText>
     </ScrollContent>

@@ -113,6 +113,7 @@ export function GroupLogbook(): ReactElement {
   return (
     <Screen title={t("title")} headerRight={templateButton} footer={footer}>
       <SplitView
+        itemKind="child"
         detail={
           selectedChild && <ChildDaySidePanel key={selectedChild.id} child={selectedChild} onOpenDraft={setDraft} />
         }

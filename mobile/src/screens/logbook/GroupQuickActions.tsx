@@ -98,9 +98,9 @@ export function GroupQuickActions({ versionedSection, presentStates }: GroupQuic
       </AppText>
       <ScrollView
         horizontal
-        className="grow-0"
+        className="-mx-3 grow-0"
         showsHorizontalScrollIndicator={false}
-        contentContainerClassName="grow gap-1.5"
+        contentContainerClassName="grow gap-1.5 px-3"
       >
         {listFillActions().map((action) => (
           <QuickButton

@@ -33,7 +33,7 @@ export function useSectionSelection(): SectionSelection | null {
 export function SectionPicker({ sections, versionedSection, selectSection }: SectionSelection): ReactElement {
   const { t } = useTranslation("logbook");
   return (
-    <ScrollView horizontal persistentScrollbar className="grow-0" contentContainerClassName="grow">
+    <ScrollView horizontal persistentScrollbar className="-mx-3 grow-0" contentContainerClassName="grow px-3">
       <View role="radiogroup" aria-label={t("template.sections")} className="grow flex-row">
         {sections.map(({ id, name, icon }) => {
           const isSelected = id === versionedSection.section.id;

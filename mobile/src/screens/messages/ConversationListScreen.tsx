@@ -59,7 +59,10 @@ export function ConversationListScreen(): ReactElement {
 
   return (
     <Screen title={t("list.title")} floatingAction={hasConversations && !hasTwoColumns && createAction}>
-      <SplitView detail={selectedId && <ConversationPanel key={selectedId} conversationId={selectedId} />}>
+      <SplitView
+        itemKind="conversation"
+        detail={selectedId && <ConversationPanel key={selectedId} conversationId={selectedId} />}
+      >
         <QueryList
           query={query}
           items={conversations}

@@ -42,7 +42,7 @@ export function AuditEventRow({ event }: { event: AuditEvent }): ReactElement {
         <AppText variant="strong">{t(`auditActions.${event.action}`)}</AppText>
         {target !== "" && <AppText>{target}</AppText>}
         {event.reason !== null && <AppText>{t("audit.reason", { reason: event.reason })}</AppText>}
-        <View className="flex-row flex-wrap justify-between gap-x-3">
+        <View>
           <AppText variant="caption" color="secondary">
             {t("audit.author", { name: event.actorName })}
           </AppText>

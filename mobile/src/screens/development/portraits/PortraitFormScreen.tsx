@@ -52,7 +52,7 @@ function PortraitForm({ portrait }: { portrait: Portrait }): ReactElement {
 
   return (
     <FormScreen
-      title={t("portraits.edit")}
+      title={t("portraits.formTitle", { name: portrait.childFirstName })}
       form={form}
       onSubmit={(input) => updatePortrait.mutateAsync({ id, ...input })}
     >

@@ -34,7 +34,8 @@ export function PhraseField<Values extends FieldValues, Output>({
         horizontal
         keyboardShouldPersistTaps="handled"
         showsHorizontalScrollIndicator={false}
-        contentContainerClassName="gap-2"
+        className="-mx-4"
+        contentContainerClassName="gap-2 px-4"
       >
         {phrases.map((phrase) => (
           <Chip
