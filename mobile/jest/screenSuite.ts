@@ -5,7 +5,7 @@ import path from "node:path";
 // This file runs every screen test file in one sandbox. Each retains its own hooks.
 
 const SCREENS_DIRECTORY = path.join(__dirname, "../src/screens");
-const FREQUENT_EXPORT_NAMES = ["Animated", "Platform", "Pressable", "StyleSheet", "Text", "View", "useColorScheme"];
+const FREQUENT_EXPORT_NAMES = ["Animated", "Platform", "Pressable", "StyleSheet", "Text", "View"];
 
 const testFiles = readdirSync(SCREENS_DIRECTORY, { recursive: true }).filter((file) => file.endsWith(".test.tsx"));
 

@@ -1,5 +1,5 @@
 import Ionicons from "@expo/vector-icons/Ionicons";
-import type { ComponentProps, ReactElement } from "react";
+import { memo, type ComponentProps, type ReactElement } from "react";
 import { View } from "react-native";
 import type { ColorName, Tone } from "../theme/palettes";
 import { usePalette } from "../theme/usePalette";
@@ -13,9 +13,9 @@ interface IconProps {
 }
 
 /** Decorative: the adjacent text or the parent's label carries the meaning. */
-export function Icon({ name, color = "foreground", size = 22 }: IconProps): ReactElement {
+export const Icon = memo(function Icon({ name, color = "foreground", size = 22 }: IconProps): ReactElement {
   return <Ionicons aria-hidden name={name} size={size} color={usePalette()[color]} />;
-}
+});
 
 export function IconTile({ name, tone = "primary" }: { name: IconName; tone?: Tone }): ReactElement {
   const backgroundColor = usePalette()[`${tone}-tint`];

@@ -1,5 +1,6 @@
-import { createContext, useMemo } from "react";
+import { createContext } from "react";
 import { useStore } from "zustand";
+import { useShallow } from "zustand/react/shallow";
 import { useRequiredContext } from "../utils/useRequiredContext";
 import type { Outbox } from "./outbox";
 import { isEntryOfKind, isUnsent, type OutboxEntry, type OutboxKind } from "./outboxEntry";
@@ -10,14 +11,17 @@ export function useOutbox(): Outbox {
   return useRequiredContext(OutboxContext, "OutboxContext");
 }
 
-function useEntries(): OutboxEntry[] {
-  return useStore(useOutbox().store, (state) => state.entries);
+/** The result retains its identity until an entry in it changes. */
+function useEntries<Entry>(selectEntries: (entries: OutboxEntry[]) => Entry[]): Entry[] {
+  return useStore(
+    useOutbox().store,
+    useShallow((state) => selectEntries(state.entries)),
+  );
 }
 
 /** The pending and rejected entries of every kind, oldest first. */
 export function useUnsentEntries(): OutboxEntry[] {
-  const entries = useEntries();
-  return useMemo(() => entries.filter(isUnsent), [entries]);
+  return useEntries((entries) => entries.filter(isUnsent));
 }
 
 /**
@@ -28,13 +32,10 @@ export function usePendingEntries<Body extends object>(
   kind: OutboxKind<Body>,
   dataUpdatedAt = Infinity,
 ): OutboxEntry<Body>[] {
-  const entries = useEntries();
-  return useMemo(
-    () =>
-      entries
-        .filter((entry) => isEntryOfKind(entry, kind))
-        .filter(({ status, sentAtMs }) => (sentAtMs === undefined ? status === "pending" : sentAtMs >= dataUpdatedAt)),
-    [entries, kind, dataUpdatedAt],
+  return useEntries((entries) =>
+    entries
+      .filter((entry) => isEntryOfKind(entry, kind))
+      .filter(({ status, sentAtMs }) => (sentAtMs === undefined ? status === "pending" : sentAtMs >= dataUpdatedAt)),
   );
 }
 

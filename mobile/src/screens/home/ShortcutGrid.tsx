@@ -1,4 +1,4 @@
-import type { ReactElement } from "react";
+import { memo, type ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { Pressable, View } from "react-native";
 import { useSession } from "../../auth/useSession";
@@ -8,7 +8,8 @@ import { useLayout } from "../../theme/useLayout";
 import { useAppNavigation } from "../../utils/useAppNavigation";
 import { useMenuEntries } from "../more/useMenuEntries";
 
-export function ShortcutGrid(): ReactElement {
+/** Memoized, because its parent re-renders at each refetch of Home. */
+export const ShortcutGrid = memo(function ShortcutGrid(): ReactElement {
   const { i18n } = useTranslation();
   const navigation = useAppNavigation();
   const { role } = useSession().user;
@@ -32,4 +33,4 @@ export function ShortcutGrid(): ReactElement {
       ))}
     </View>
   );
-}
+});
