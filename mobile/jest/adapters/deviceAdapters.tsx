@@ -29,7 +29,7 @@ export function createDeviceAdapters(server) {
     links: { prefixes: ["nidelle://"], getInitialUrl: jest.fn(async () => null), openUrl: jest.fn(async () => true) },
     generateUuid: randomUUID,
     getDeviceLanguageCode: () => "en",
-    deleteSharedFile: jest.fn(async () => undefined),
+    deleteCachedFiles: jest.fn(async () => undefined),
     DateTimeInput: TextDateTimeInput,
   };
 }

@@ -43,8 +43,8 @@ export interface DeviceAdapters {
   links: LinkAdapter;
   generateUuid(): string;
   getDeviceLanguageCode(): string | null;
-  /** Deletes the cached copy of the last file passed to the share sheet. Defined only on a phone. */
-  deleteSharedFile?(): Promise<void>;
+  /** Deletes the cached copies of picked, compressed and shared files. Defined only on a phone. */
+  deleteCachedFiles?(): Promise<void>;
   /** Sets the language that a screen reader uses for the page. Defined only in a browser. */
   setDocumentLanguage?(locale: string): void;
   /** True in a browser, where the navigator's back button has an English label and an icon that requires a request. */

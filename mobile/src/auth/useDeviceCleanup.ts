@@ -1,14 +1,14 @@
 import { useEffect } from "react";
 import { useRuntime } from "../runtime/useRuntime";
 
-/** Removes a user's reminders, notifications and last shared file when that user's session ends, for any reason. */
+/** Removes a user's reminders, notifications and cached files when that user's session ends, for any reason. */
 export function useDeviceCleanup(): void {
   const { adapters, authStore } = useRuntime();
 
   useEffect(() => {
     function clearUserData(): void {
       void adapters.pushGateway.clearDevice();
-      void adapters.deleteSharedFile?.();
+      void adapters.deleteCachedFiles?.();
     }
 
     // The previous launch may have ended between its sign-out and this cleanup.

@@ -5,7 +5,7 @@ import * as SecureStore from "expo-secure-store";
 import type { DeviceAdapters } from "../deviceAdapters";
 import { NativeDateTimeInput } from "./NativeDateTimeInput";
 import { nativeStorage } from "./nativeStorage";
-import { deleteSharedFile } from "./shareFile";
+import { deleteCachedFiles } from "./cachedFiles";
 
 const KEYCHAIN_OPTIONS = { keychainAccessible: SecureStore.AFTER_FIRST_UNLOCK_THIS_DEVICE_ONLY };
 
@@ -20,6 +20,6 @@ export const nativeDeviceAdapters: DeviceAdapters = {
   links: { prefixes: ["nidelle://"], getInitialUrl: Linking.getInitialURL, openUrl: Linking.openURL },
   generateUuid: randomUUID,
   getDeviceLanguageCode: () => getLocales()[0].languageCode,
-  deleteSharedFile,
+  deleteCachedFiles,
   DateTimeInput: NativeDateTimeInput,
 };

@@ -1,16 +1,6 @@
 import { Directory, File, Paths } from "expo-file-system";
 import Share from "react-native-share";
-
-function getSharedDirectory(): Directory {
-  return new Directory(Paths.cache, "shared");
-}
-
-export async function deleteSharedFile(): Promise<void> {
-  const directory = getSharedDirectory();
-  if (directory.exists) {
-    directory.delete();
-  }
-}
+import { deleteCacheDirectory, SHARED_DIRECTORY_NAME } from "./cachedFiles";
 
 /**
  * Opens the share sheet with a cache file that `writeContent` fills. On Android the receiving app reads the file after
@@ -21,8 +11,8 @@ export async function shareFile(
   contentType: string,
   writeContent: (file: File) => unknown,
 ): Promise<void> {
-  await deleteSharedFile();
-  const directory = getSharedDirectory();
+  deleteCacheDirectory(SHARED_DIRECTORY_NAME);
+  const directory = new Directory(Paths.cache, SHARED_DIRECTORY_NAME);
   directory.create();
 
   const file = new File(directory, fileName);

@@ -22,24 +22,24 @@ it.each([
   ["a region switch", (authState) => authState.setRegion("eu")],
   ["a 401", (authState) => authState.expireSession(SESSION.token)],
   ["a profile switch", (authState) => authState.startSession({ ...SESSION, user: { id: "second-user" } })],
-])("deletes the shared file after %s", async (_description, changeSession) => {
+])("deletes the cached files after %s", async (_description, changeSession) => {
   const { adapters, authState } = await renderDeviceCleanup(SESSION);
 
   await changeSession(authState);
 
-  expect(adapters.deleteSharedFile).toHaveBeenCalledTimes(1);
+  expect(adapters.deleteCachedFiles).toHaveBeenCalledTimes(1);
 });
 
-it("deletes the shared file at a launch with no session", async () => {
+it("deletes the cached files at a launch with no session", async () => {
   const { adapters } = await renderDeviceCleanup(null);
 
-  expect(adapters.deleteSharedFile).toHaveBeenCalledTimes(1);
+  expect(adapters.deleteCachedFiles).toHaveBeenCalledTimes(1);
 });
 
-it("retains the shared file while the session continues", async () => {
+it("retains the cached files while the session continues", async () => {
   const { adapters, authState } = await renderDeviceCleanup(SESSION);
 
   await authState.setLanguage("fr");
 
-  expect(adapters.deleteSharedFile).not.toHaveBeenCalled();
+  expect(adapters.deleteCachedFiles).not.toHaveBeenCalled();
 });
