@@ -24,7 +24,7 @@ test("a manager accepts the emailed invitation, sets up the facility and records
   await page.getByRole("button", { name: "Add your first group" }).click();
   await page.getByLabel("Group name").fill("Papillons");
   await page.getByLabel("Room").fill("Salle jaune");
-  await page.getByLabel("Number of places").fill("8");
+  await page.getByLabel("Number of spaces").fill("8");
   await page.getByRole("button", { name: "Save" }).click();
 
   await page.getByRole("button", { name: "Add a child" }).click();

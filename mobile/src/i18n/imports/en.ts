@@ -103,7 +103,7 @@ export const en: typeof fr = {
   outcome: {
     title: "Import complete",
     invitationHint: "Invite the parents now, or later from the More menu.",
-    groupHint: "Remember to adjust the room and the number of places of each new group.",
+    groupHint: "Remember to adjust the room and the number of spaces of each new group.",
   },
   invitations: {
     title: "Invitations to send",
@@ -129,8 +129,8 @@ export const en: typeof fr = {
     move_other: "Move {{count}} children",
     destination: "To which group?",
     noDestination: "Add another group first, from the More menu.",
-    capacity_one: "Capacity: {{count}} place",
-    capacity_other: "Capacity: {{count}} places",
+    capacity_one: "Capacity: {{count}} space",
+    capacity_other: "Capacity: {{count}} spaces",
     effectiveDate: "First day in the new group",
     save_one: "Save {{count}} change",
     save_other: "Save {{count}} changes",

@@ -26,7 +26,7 @@ describe("facility", () => {
     await pressButton("Add your first group");
     await fillField("Group name", "Papillons");
     await fillField("Room", "Salle jaune");
-    await fillField("Number of places", "8");
+    await fillField("Number of spaces", "8");
     await pressButton("Save");
     await pressButton("Add a child");
     await fillField("First name", "Zoé");

@@ -185,10 +185,10 @@ describe("dashboard", () => {
     await openMenuEntry("Groups");
     await pressButton(/^Papillons/);
 
-    await fillField("Number of places", "4");
-    await fillField("New number of places applies from", FEBRUARY.from);
+    await fillField("Number of spaces", "4");
+    await fillField("New number of spaces applies from", FEBRUARY.from);
     await pressButton("Save");
-    await waitUntilAbsent("Number of places");
+    await waitUntilAbsent("Number of spaces");
 
     expect((await managerClient.get("/dashboard").query(FEBRUARY)).body.occupancyRate).toBe(1 / 4);
   });
