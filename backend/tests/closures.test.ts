@@ -25,6 +25,18 @@ it("suggests the French holidays in the eu region", async () => {
   expect(await listSuggestedDates(managerClient)).toContain("2027-07-14");
 });
 
+it.each([
+  ["en", "Good Friday"],
+  ["fr", "Vendredi saint"],
+])("names the holidays in the manager's language=%s", async (language, expectedName) => {
+  const { managerClient } = await createFacility(server);
+  await managerClient.patch("/me").send({ language }).expect(200);
+
+  const response = await managerClient.get("/closures/suggestions");
+
+  expect(response.body.items[0].name).toBe(expectedName);
+});
+
 it("does not suggest a holiday that a closure covers", async () => {
   const { managerClient } = await createFacility(server);
 

@@ -48,6 +48,7 @@ export function listClosures(context: ServiceContext, query: ClosureQuery): Prom
 
 /** Returns the region's public holidays of the coming year on which the facility is still open. */
 export async function listHolidaySuggestions({
+  actor,
   db,
   facility,
   today,
@@ -60,7 +61,7 @@ export async function listHolidaySuggestions({
   const currentYear = getCalendarYear(today);
 
   const items = [currentYear, currentYear + 1]
-    .flatMap((year) => calendar.getHolidays(year, facility.language))
+    .flatMap((year) => calendar.getHolidays(year, actor.language))
     .filter(({ type }) => SUGGESTED_HOLIDAY_TYPES.includes(type))
     .map(({ name, date }) => ({ name, date: date.slice(0, "YYYY-MM-DD".length) }))
     .filter(({ date }) => isDateInPeriod(date, period) && isFacilityOpen({ facility, closures }, date))

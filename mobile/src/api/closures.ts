@@ -1,5 +1,6 @@
 import type { Closure, CreateClosureBatchInput, CreateClosureInput, UpdateClosureInput } from "@nidelle/contracts";
 import { useQuery, type UseQueryResult } from "@tanstack/react-query";
+import { useSession } from "../auth/useSession";
 import { useApiClient, useApiMutation, type ApiMutation, type WithId } from "./useApi";
 
 /** The closures that end in or after the year of `date`. */
@@ -15,8 +16,9 @@ export function useClosures(date: string): UseQueryResult<Closure[]> {
 
 export function useHolidaySuggestions(): UseQueryResult<CreateClosureInput[]> {
   const api = useApiClient();
+  const { language } = useSession().user;
   return useQuery({
-    queryKey: ["closures", "suggestions"],
+    queryKey: ["closures", "suggestions", language],
     queryFn: () => api.getAllPages<CreateClosureInput>("/closures/suggestions"),
     meta: { dependsOn: ["facility"] },
   });
