@@ -11,6 +11,7 @@ export const en: typeof fr = {
   added: "Absence added",
   send: "Send the request",
   children: "For whom?",
+  childSearchHint: "Search for a name to see the other children.",
   kind: "Reason",
   kinds: { sick: "Sick", vacation: "Vacation", other: "Other reason" },
   note: "Note",

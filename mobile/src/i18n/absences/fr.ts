@@ -9,6 +9,7 @@ export const fr = {
   added: "Absence ajoutée",
   send: "Envoyer la demande",
   children: "Pour qui ?",
+  childSearchHint: "Cherchez un nom pour voir les autres enfants.",
   kind: "Motif",
   kinds: { sick: "Maladie", vacation: "Vacances", other: "Autre motif" },
   note: "Note",

@@ -16,7 +16,7 @@ interface AbsentChildrenControlProps {
   errorMessage?: string;
 }
 
-/** A family sees a chip for each child. A long list shows the selection and the matches of a search. */
+/** A family sees a chip for each child. A long list shows the selection and the first matches of a search. */
 export function AbsentChildrenControl({
   selectableChildren,
   value,
@@ -27,10 +27,11 @@ export function AbsentChildrenControl({
   const [searchText, setSearchText] = useState("");
   const isSearchable = selectableChildren.length > MAX_SUGGESTION_COUNT;
   const matches = selectableChildren.filter((child) => matchesSearch(getFullName(child), searchText));
-  const suggestions = isSearchable && searchText === "" ? [] : matches.slice(0, MAX_SUGGESTION_COUNT);
+  const suggestions = matches.slice(0, MAX_SUGGESTION_COUNT);
+  const hint = matches.length > MAX_SUGGESTION_COUNT ? t("childSearchHint") : undefined;
 
   return (
-    <FieldFrame label={t("children")} errorMessage={errorMessage}>
+    <FieldFrame label={t("children")} hint={hint} errorMessage={errorMessage}>
       {isSearchable && <SearchInput value={searchText} onChange={setSearchText} />}
       <View role="group" aria-label={t("children")} className="flex-row flex-wrap gap-2">
         {selectableChildren

@@ -40,6 +40,19 @@ describe("absences", () => {
     expect(await screen.findAllByText("Awaiting an answer")).toHaveLength(2);
   });
 
+  it("lists the first 8 children for a manager before any search", async () => {
+    const { manager, managerClient, group } = await createEnrolledChild(server);
+    for (let index = 0; index < 8; index += 1) {
+      await createChild(managerClient, { groupId: group.id, firstName: `Child ${index}` });
+    }
+    await launchSignedInApp(server, manager);
+    await openMenuEntry("Absences");
+
+    await pressButton("Add an absence");
+
+    expect(await screen.findAllByRole("checkbox")).toHaveLength(8);
+  });
+
   it("lets a guardian cancel from the child's card", async () => {
     const { guardian, guardianClient, child } = await createEnrolledChild(server);
     await createAbsence(guardianClient, { childId: child.id });
