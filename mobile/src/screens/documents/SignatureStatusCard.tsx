@@ -77,6 +77,8 @@ export function SignatureStatus({ document, defaultSignerId }: SignatureStatusPr
   const [isSending, setIsSending] = useState(false);
   const isReadOnly = useIsChildReadOnly(document.ownerId);
   const isAwaited = document.status === "awaiting_signature" && !isDocumentClosed(document);
+  // A draft without `defaultSignerId`, such as an upload, may never need a signature.
+  const isSendingDue = document.status === "draft" && defaultSignerId !== undefined && !document.canSign;
 
   function sendReminder(): void {
     remindSigners.mutate(document.id, {
@@ -88,7 +90,8 @@ export function SignatureStatus({ document, defaultSignerId }: SignatureStatusPr
   return (
     <View className="gap-3">
       <Button
-        isLarge
+        isLarge={document.canSign}
+        variant={document.canSign ? "primary" : "tonal"}
         icon={document.canSign ? "create-outline" : "eye-outline"}
         label={t(document.canSign ? "signatures.readAndSign" : "preview.open")}
         onPress={() => navigation.navigate("DocumentPreview", { documentId: document.id })}
@@ -118,7 +121,7 @@ export function SignatureStatus({ document, defaultSignerId }: SignatureStatusPr
       )}
       {document.canSend && !isReadOnly && (
         <Button
-          variant="tonal"
+          variant={isSendingDue ? "primary" : "tonal"}
           icon="paper-plane-outline"
           label={t(document.status === "draft" ? "signatures.send" : "signatures.sendAgain")}
           onPress={() => setIsSending(true)}

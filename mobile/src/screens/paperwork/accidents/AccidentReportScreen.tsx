@@ -61,7 +61,7 @@ function AccidentReportDetails({ report }: { report: AccidentReport }): ReactEle
       <ErrorNotice error={reviewReport.error} />
       {user.role === "manager" && needsReview && (
         <Button
-          variant="tonal"
+          isLarge
           icon="checkmark-done"
           label={t("accidents.review")}
           isLoading={reviewReport.isPending}

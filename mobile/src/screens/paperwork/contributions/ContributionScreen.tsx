@@ -118,7 +118,7 @@ function ContributionDetails({ application }: ApplicationProps): ReactElement {
       )}
       {user.role === "manager" && application.state === "signed" && (
         <Button
-          variant="tonal"
+          variant={decision ? "tonal" : "primary"}
           icon="checkmark-done"
           label={t(decision ? "contributions.editDecision" : "contributions.decide")}
           onPress={() => navigation.navigate("ContributionDecisionForm", { applicationId })}

@@ -71,13 +71,7 @@ function RegistrationDetails({ registration }: { registration: Registration }): 
         <RegistrationRow record={registration} trailing={canEdit && <EditButton onPress={openForm} />} />
       </Card>
       {canEdit && user.role === "manager" && state === "signed" && (
-        <Button
-          isLarge
-          variant="tonal"
-          icon="checkmark-done"
-          label={t("registrations.accept")}
-          onPress={() => setIsAccepting(true)}
-        />
+        <Button isLarge icon="checkmark-done" label={t("registrations.accept")} onPress={() => setIsAccepting(true)} />
       )}
       {isAwaitingCompletionBy(user, registration) ? (
         <Button isLarge icon="create-outline" label={t("documents:signatures.complete")} onPress={openForm} />
