@@ -8,6 +8,14 @@ describe("insertNoBreakSpaces", () => {
     ["Allergie : arachide", "Allergie\u00a0: arachide"],
     ["Choisissez « À venir »", "Choisissez «\u00a0À venir\u00a0»"],
     ["9,35 $ par jour", "9,35\u00a0$ par jour"],
+    ["Du 1er mars au 12 avr. 2027", "Du 1er\u00a0mars au 12\u00a0avr. 2027"],
+    ["From March 1 to Apr 12, 2027", "From March\u00a01 to Apr\u00a012, 2027"],
+    ["On 10 March 2027", "On 10\u00a0March 2027"],
+    ["Mère · 514 555-0160", "Mère · 514\u00a0555-0160"],
+    ["Call +1 (514) 555 0160", "Call +1\u00a0(514)\u00a0555\u00a00160"],
+    ["Père · 06 39 98 00 10", "Père · 06\u00a039\u00a098\u00a000\u00a010"],
+    ["+33 6 39 98 00 10", "+33\u00a06\u00a039\u00a098\u00a000\u00a010"],
+    ["Elle compte 10 11 12 13 14", "Elle compte 10 11 12 13 14"],
     ["3 histoires et 12 chansons", "3 histoires et 12 chansons"],
   ])("converts %j", (text, expectedText) => {
     expect(insertNoBreakSpaces(text)).toBe(expectedText);
