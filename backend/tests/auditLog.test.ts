@@ -1,4 +1,6 @@
 import { createPresentChild } from "@nidelle/dev/testing/attendanceFixtures";
+import { createCertification } from "@nidelle/dev/testing/certificationFixtures";
+import { createPlanItem } from "@nidelle/dev/testing/developmentFixtures";
 import {
   buildTestInstant,
   createAttendanceEvent,
@@ -45,6 +47,26 @@ it("describes a cancelled dose with its medication and reason", async () => {
   expect(await listAuditEvents(managerClient, { category: "corrections" })).toMatchObject([
     { action: "medication_dose.cancelled", subject: dose.name, reason: "Wrong child" },
   ]);
+});
+
+it("describes a certification with its holder and name", async () => {
+  const fixture = await createEnrolledChild(server);
+
+  await createCertification(fixture, { name: "First aid" });
+
+  expect(await listAuditEvents(fixture.managerClient, {})).toContainEqual(
+    expect.objectContaining({ action: "certification.created", subject: `${fixture.educator.name} · First aid` }),
+  );
+});
+
+it("describes a plan item with its title after its deletion", async () => {
+  const fixture = await createEnrolledChild(server);
+  const { id } = await createPlanItem(fixture, { title: "Finger painting" });
+  await fixture.educatorClient.delete(`/plan-items/${id}`);
+
+  const events = await listAuditEvents(fixture.managerClient, { actorId: fixture.educator.id });
+
+  expect(events).toMatchObject([{ subject: "Finger painting" }, { subject: "Finger painting" }]);
 });
 
 it("filters by child", async () => {

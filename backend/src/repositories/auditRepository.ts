@@ -32,6 +32,8 @@ const SUBJECT = sql`
     WHEN 'authorization' THEN (
       SELECT title FROM authorizations JOIN documents ON documents.id = authorizations.document_id
       WHERE authorizations.id = events.record_id)
+    WHEN 'certification' THEN concat_ws(
+      ' · ', (SELECT name FROM users WHERE id = (events.details ->> 'staffUserId')::uuid), events.details ->> 'name')
     WHEN 'closure' THEN events.details ->> 'name'
     WHEN 'contact' THEN events.details ->> 'name'
     WHEN 'diet_restriction' THEN events.details #>> '{record,description}'
@@ -45,6 +47,7 @@ const SUBJECT = sql`
     WHEN 'override_request' THEN (SELECT pickup_name FROM override_requests WHERE id = events.record_id)
     WHEN 'pickup' THEN events.details ->> 'pickupName'
     WHEN 'pickup_restriction' THEN events.details ->> 'name'
+    WHEN 'plan_item' THEN coalesce(events.details ->> 'title', (SELECT name FROM groups WHERE id = events.record_id))
     WHEN 'user' THEN (SELECT name FROM users WHERE id = events.record_id)
   END`;
 

@@ -28,8 +28,9 @@ async function recordPlanChange(
   context: ServiceContext,
   action: AuditActionOf<"plan_item">,
   recordId: string,
+  details?: Pick<PlanItem, "title">,
 ): Promise<void> {
-  await recordAuditEvent(context, { action, recordId });
+  await recordAuditEvent(context, { action, recordId, details });
   await publishResourceChange(context, { resource: "planItems" });
 }
 
@@ -81,7 +82,7 @@ export async function createPlanItem(context: ServiceContext, input: CreatePlanI
   await assertKnownDomain(context, input.domain);
   const item = await planItemRepository.insertPlanItem(context.db, context.facility.id, input);
   await assertDailyLimit(context, item.groupId, item.date);
-  await recordPlanChange(context, "plan_item.created", item.id);
+  await recordPlanChange(context, "plan_item.created", item.id, { title: item.title });
   return item;
 }
 
@@ -98,14 +99,15 @@ export async function updatePlanItem(
   }
   const item = await planItemRepository.updatePlanItem(context.db, itemId, input);
   await assertDailyLimit(context, item.groupId, item.date);
-  await recordPlanChange(context, "plan_item.updated", itemId);
+  await recordPlanChange(context, "plan_item.updated", itemId, { title: item.title });
   return item;
 }
 
 export async function deletePlanItem(context: ServiceContext, itemId: string): Promise<void> {
-  assertFound(await planItemRepository.lockPlanItem(context.db, context, itemId), "PlanItem", itemId);
+  const item = await planItemRepository.lockPlanItem(context.db, context, itemId);
+  assertFound(item, "PlanItem", itemId);
   await planItemRepository.deletePlanItem(context.db, itemId);
-  await recordPlanChange(context, "plan_item.deleted", itemId);
+  await recordPlanChange(context, "plan_item.deleted", itemId, { title: item.title });
 }
 
 /** Adds the source's items to the same weekdays of the target, except those with an equal date, time and title. */
