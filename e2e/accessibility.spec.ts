@@ -37,6 +37,17 @@ test("the lang attribute follows the app's language", async ({ page, server }) =
   await expect(page.locator("html")).toHaveAttribute("lang", "fr-CA");
 });
 
+test("the Space key selects the focused radio", async ({ page, server }) => {
+  const { manager } = await createPresentChild(server);
+  await submitLogin(page, manager.email);
+  await openTab(page, "Children");
+  const radio = page.getByRole("radio", { name: /^Former/ });
+
+  await radio.press("Space");
+
+  await expect(radio).toBeChecked();
+});
+
 for (const [role, tabNames] of Object.entries(TAB_NAMES_BY_ROLE)) {
   test(`the tabs of role=${role} have no axe violation`, async ({ page, server }) => {
     const fixture = await createPresentChild(server);

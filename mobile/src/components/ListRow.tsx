@@ -18,6 +18,8 @@ interface ListRowProps {
 }
 
 const CONTENT_CLASSES = "min-h-16 flex-1 flex-row items-center gap-3 p-3";
+/** A Card clips its content, so the browser's focus ring is drawn inside the row. */
+const FOCUS_RING_CLASSES = "web:rounded-card web:[outline-offset:-3px]";
 
 export function ListRow({
   title,
@@ -53,7 +55,7 @@ export function ListRow({
           role={isCheckbox ? "checkbox" : "button"}
           aria-checked={isChecked}
           onPress={() => onPress()}
-          className={`${CONTENT_CLASSES} active:opacity-60`}
+          className={`${CONTENT_CLASSES} ${FOCUS_RING_CLASSES} active:opacity-60`}
         >
           {content}
         </Pressable>
