@@ -10,6 +10,8 @@
     <style>
       html {
         overflow-y: scroll;
+        /* Suits both themes. A color-scheme that differs from the parent page's would make the iframe opaque. */
+        scrollbar-color: gray transparent;
       }
       body {
         margin: 0;

@@ -55,17 +55,19 @@ export function ConversationPanel({ conversationId }: { conversationId: string }
   const conversationQuery = useConversation(conversationId);
   const messagesQuery = useMessages(conversationId);
   return (
-    <QueryContent query={conversationQuery}>
-      {(conversation) => (
-        <KeyboardAvoidingView automaticOffset behavior="padding" style={{ flex: 1 }}>
-          <MemberBar conversation={conversation} />
-          <View className="flex-1">
-            <MessageList conversation={conversation} query={messagesQuery} />
-          </View>
-          <MessageComposer conversationId={conversationId} />
-        </KeyboardAvoidingView>
-      )}
-    </QueryContent>
+    <View className={conversationQuery.data ? "flex-1" : "p-4"}>
+      <QueryContent query={conversationQuery}>
+        {(conversation) => (
+          <KeyboardAvoidingView automaticOffset behavior="padding" style={{ flex: 1 }}>
+            <MemberBar conversation={conversation} />
+            <View className="flex-1">
+              <MessageList conversation={conversation} query={messagesQuery} />
+            </View>
+            <MessageComposer conversationId={conversationId} />
+          </KeyboardAvoidingView>
+        )}
+      </QueryContent>
+    </View>
   );
 }
 
