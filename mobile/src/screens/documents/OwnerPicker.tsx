@@ -12,21 +12,22 @@ import { QueryContent } from "../../components/QueryContent";
 import { SearchInput } from "../../components/SearchInput";
 import { Sheet } from "../../components/Sheet";
 
+interface Owner {
+  id: string;
+  name: string;
+  subtitle?: string;
+}
+
 interface OwnerPickerProps extends FieldText {
   ownerId: string;
   onChange(ownerId: string): void;
 }
 
-function OwnerPicker({
-  owners,
-  ownerId,
-  onChange,
-  ...text
-}: OwnerPickerProps & { owners: { id: string; name: string }[] }): ReactElement {
+function OwnerPicker({ owners, ownerId, onChange, ...text }: OwnerPickerProps & { owners: Owner[] }): ReactElement {
   const { t } = useTranslation();
   const [isOpen, setIsOpen] = useState(false);
   const [searchText, setSearchText] = useState("");
-  const selectedName = owners.find(({ id }) => id === ownerId)?.name;
+  const selectedOwner = owners.find(({ id }) => id === ownerId);
   const matchingOwners = owners.filter(({ name }) => matchesSearch(name, searchText));
 
   function selectOwner(id: string): void {
@@ -37,14 +38,24 @@ function OwnerPicker({
   return (
     <FieldFrame {...text}>
       <Card>
-        <ListRow title={selectedName ?? t("actions.choose")} onPress={() => setIsOpen(true)} />
+        <ListRow
+          title={selectedOwner?.name ?? t("actions.choose")}
+          subtitle={selectedOwner?.subtitle}
+          onPress={() => setIsOpen(true)}
+        />
       </Card>
       {isOpen && (
         <Sheet title={text.label} onClose={() => setIsOpen(false)}>
           <SearchInput value={searchText} onChange={setSearchText} />
           <Card>
-            {matchingOwners.map(({ id, name }) => (
-              <ListRow key={id} leading={<Avatar name={name} />} title={name} onPress={() => selectOwner(id)} />
+            {matchingOwners.map(({ id, name, subtitle }) => (
+              <ListRow
+                key={id}
+                leading={<Avatar name={name} />}
+                title={name}
+                subtitle={subtitle}
+                onPress={() => selectOwner(id)}
+              />
             ))}
             {matchingOwners.length === 0 && <AppText className="p-4">{t("states.noResults")}</AppText>}
           </Card>
@@ -56,6 +67,7 @@ function OwnerPicker({
 
 /** An erased child is listed only while selected, because their record still opens their attendance sheets. */
 export function ChildOwnerPicker(props: OwnerPickerProps): ReactElement {
+  const { t } = useTranslation("children");
   return (
     <QueryContent query={useChildren()}>
       {(children) => (
@@ -63,7 +75,11 @@ export function ChildOwnerPicker(props: OwnerPickerProps): ReactElement {
           {...props}
           owners={children
             .filter(({ id, isErased }) => !isErased || id === props.ownerId)
-            .map((child) => ({ id: child.id, name: getFullName(child) }))}
+            .map((child) => ({
+              id: child.id,
+              name: getFullName(child),
+              subtitle: child.status === "active" ? undefined : t(`statuses.${child.status}`),
+            }))}
         />
       )}
     </QueryContent>

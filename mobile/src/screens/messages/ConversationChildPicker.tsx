@@ -22,13 +22,19 @@ export function ConversationChildPicker({
   selectedId,
   onChange,
 }: ConversationChildPickerProps): ReactElement {
-  const { t } = useTranslation("messages");
+  const { t } = useTranslation(["messages", "children"]);
   const [searchText, setSearchText] = useState("");
+
+  function getChildLabel(child: Child): string {
+    const name = getFullName(child);
+    return child.status === "active" ? name : `${name} · ${t(`children:statuses.${child.status}`)}`;
+  }
+
   const matches = candidates.filter((child) => matchesSearch(getFullName(child), searchText));
   const firstMatches = matches.slice(0, MAX_OPTION_COUNT);
   const options = candidates
     .filter((child) => child.id === selectedId || firstMatches.includes(child))
-    .map((child) => ({ value: child.id, label: getFullName(child) }));
+    .map((child) => ({ value: child.id, label: getChildLabel(child) }));
   const hint = matches.length > MAX_OPTION_COUNT ? t("form.childSearchHint") : undefined;
 
   return (

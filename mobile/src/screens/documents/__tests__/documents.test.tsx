@@ -7,6 +7,7 @@ import {
   uploadDocumentFile,
 } from "@nidelle/dev/testing/documentFixtures";
 import { createChild, createEnrolledChild, createGuardianship } from "@nidelle/dev/testing/fixtures";
+import { createDepartedChild } from "@nidelle/dev/testing/privacyFixtures";
 import { screen, waitFor } from "@testing-library/react-native";
 import { launchSignedInApp } from "../../../../jest/device";
 import { fillField, openMenuEntry, pressButton, pressElement, waitUntilAbsent } from "../../../../jest/interactions";
@@ -128,6 +129,16 @@ describe("signature", () => {
 });
 
 describe("document centre", () => {
+  it("marks a departed child in the owner picker", async () => {
+    await launchSignedInApp(server, (await createDepartedChild(server)).manager);
+    await openMenuEntry("Documents");
+    await pressButton("Add a document");
+
+    await pressButton("Choose");
+
+    expect(await screen.findByText("No longer enrolled")).toBeOnTheScreen();
+  });
+
   it("uploads a PDF and sends it to a guardian", async () => {
     await launchSignedInApp(server, (await createEnrolledChild(server)).manager);
     await openMenuEntry("Documents");

@@ -6,6 +6,7 @@ import {
   listMessages,
   sendMessage,
 } from "@nidelle/dev/testing/messageFixtures";
+import { createDepartedChild } from "@nidelle/dev/testing/privacyFixtures";
 import { screen, waitFor } from "@testing-library/react-native";
 import { Dimensions, StyleSheet } from "react-native";
 import { launchApp, launchSignedInApp, restartApp } from "../../../../jest/device";
@@ -241,6 +242,15 @@ describe("members", () => {
 
     const { body } = await guardianClient.get("/conversations");
     expect(body.items).toMatchObject([{ memberIds: [educator.id, guardian.id] }]);
+  });
+
+  it("marks a departed child in the child picker", async () => {
+    await launchSignedInApp(server, (await createDepartedChild(server)).manager);
+    await openTab("Messages");
+
+    await pressButton("New conversation");
+
+    expect(await screen.findByRole("radio", { name: "Léa Tremblay · No longer enrolled" })).toBeOnTheScreen();
   });
 
   it("adds a member from the details", async () => {
