@@ -135,6 +135,17 @@ describe("a guardian's change to an approved absence", () => {
     ]);
   });
 
+  it("applies an extension's kind and note to only the added days", async () => {
+    const { guardianClient, absenceUrl } = await createApprovedVacation({ ...CURRENT_WEEK, note: "Voyage" });
+
+    await guardianClient.patch(absenceUrl).send({ to: "2027-03-16", kind: "sick", note: "Gastro" });
+
+    expect(await listAbsences(guardianClient)).toMatchObject([
+      { from: "2027-03-13", kind: "sick", note: "Gastro" },
+      { ...CURRENT_WEEK, kind: "vacation", note: "Voyage" },
+    ]);
+  });
+
   it("stores one request for each extended end", async () => {
     const { guardianClient, absenceUrl } = await createApprovedVacation();
 

@@ -145,8 +145,13 @@ async function reviseApprovedAbsence(context: ServiceContext, current: Absence, 
     return saveAbsence(context, current, { ...next, status: "requested" });
   }
 
+  const addsDays = next.from < current.from || next.to > current.to;
+  if (!addsDays) {
+    return saveAbsence(context, current, next);
+  }
+
   const { childId, kind, note } = next;
-  const approvedAbsence = { ...next };
+  const approvedAbsence = { ...next, kind: current.kind, note: current.note };
   if (next.from < current.from) {
     await createAbsence(context, { childId, kind, note, from: next.from, to: addDays(current.from, -1) });
     approvedAbsence.from = current.from;
