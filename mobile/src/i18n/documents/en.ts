@@ -122,7 +122,7 @@ export const en: typeof fr = {
   methods: {
     label: "How to sign",
     drawn: { action: "Draw", name: "Drawn signature", empty: "Draw your signature in the box." },
-    typed: { action: "Type my name", name: "Typed name", empty: "Type your name to sign." },
+    typed: { action: "Type my name", name: "Typed name: {{typedName}}", empty: "Type your name to sign." },
   },
   typedName: {
     label: "Your full name",

@@ -120,7 +120,7 @@ export const fr = {
   methods: {
     label: "Façon de signer",
     drawn: { action: "Tracer", name: "Signature tracée", empty: "Tracez votre signature dans le cadre." },
-    typed: { action: "Saisir mon nom", name: "Nom saisi", empty: "Saisissez votre nom pour signer." },
+    typed: { action: "Saisir mon nom", name: "Nom saisi : {{typedName}}", empty: "Saisissez votre nom pour signer." },
   },
   typedName: {
     label: "Votre prénom et votre nom",

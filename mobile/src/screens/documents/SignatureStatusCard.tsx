@@ -1,4 +1,4 @@
-import { isDocumentClosed, type Document, type DocumentSigner, type SignatureMethod } from "@nidelle/contracts";
+import { isDocumentClosed, type Document, type DocumentSigner } from "@nidelle/contracts";
 import { useState, type ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { View } from "react-native";
@@ -35,11 +35,11 @@ function SignerBadge({ signer, isAwaited }: { signer: DocumentSigner; isAwaited:
 interface SignerRowProps {
   signer: DocumentSigner;
   /** Undefined until the signer has signed. */
-  method?: SignatureMethod;
+  signature?: Document["signatures"][number];
   isAwaited: boolean;
 }
 
-function SignerRow({ signer, method, isAwaited }: SignerRowProps): ReactElement {
+function SignerRow({ signer, signature, isAwaited }: SignerRowProps): ReactElement {
   const { t } = useTranslation("documents");
   const { formatDateTime } = useFormatters();
   const respondedAt = signer.signedAt ?? signer.declinedAt;
@@ -53,9 +53,9 @@ function SignerRow({ signer, method, isAwaited }: SignerRowProps): ReactElement 
       subtitle={respondedAt ? formatDateTime(respondedAt) : requestText}
     >
       <SignerBadge signer={signer} isAwaited={isAwaited} />
-      {method && (
+      {signature && (
         <AppText variant="caption" color="secondary" className="self-center">
-          {t(`methods.${method}.name`)}
+          {t(`methods.${signature.method}.name`, { typedName: signature.typedName ?? "" })}
         </AppText>
       )}
       {signer.declineReason !== null && <AppText className="w-full">{signer.declineReason}</AppText>}
@@ -103,7 +103,7 @@ export function SignatureStatus({ document, defaultSignerId }: SignatureStatusPr
               <SignerRow
                 key={signer.userId}
                 signer={signer}
-                method={document.signatures.find(({ userId }) => userId === signer.userId)?.method}
+                signature={document.signatures.find(({ userId }) => userId === signer.userId)}
                 isAwaited={isAwaited}
               />
             ))}

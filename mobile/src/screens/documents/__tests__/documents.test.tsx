@@ -71,6 +71,18 @@ describe("signature", () => {
     expect((await getDocument(managerClient, documentId)).signatures).toMatchObject([{ typedName: "Sophie Tremblay" }]);
   });
 
+  it("shows a manager a typed name that the PDF's font cannot print", async () => {
+    const fixture = await createEnrolledChild(server);
+    const { id, version } = await createSentDocument(fixture, [fixture.guardianClient]);
+    await fixture.guardianClient.post(`/documents/${id}/sign`).send({ version, typedName: "美玲" });
+    await launchSignedInApp(server, fixture.manager);
+
+    await openMenuEntry("Documents");
+    await pressButton("Parent handbook");
+
+    expect(await screen.findByText("Typed name: 美玲")).toBeOnTheScreen();
+  });
+
   it("counts pending documents above the cards of two children", async () => {
     const fixture = await createEnrolledChild(server);
     const { managerClient, guardian, group } = fixture;
