@@ -16,7 +16,7 @@ export function SearchInput({ value, onChange }: SearchInputProps): ReactElement
   const { t } = useTranslation();
   const palette = usePalette();
   return (
-    <View className="flex-row items-center gap-1 rounded-control border border-divider bg-card pl-3 web:focus-within:border-primary">
+    <View className="flex-row items-center gap-1 rounded-control border border-outline bg-card pl-3 web:focus-within:border-primary">
       <Icon name="search" color="secondary" size={20} />
       <TextInput
         role="searchbox"

@@ -40,7 +40,7 @@ export function MessageComposer({ conversationId }: { conversationId: string }):
           maxLength={MAX_MESSAGE_LENGTH}
           value={draft}
           onChangeText={setDraft}
-          className={`max-h-32 min-h-11 min-w-0 flex-1 rounded-control border border-divider bg-page px-3 py-2.5 web:[field-sizing:content] ${INPUT_TEXT_CLASSES}`}
+          className={`max-h-32 min-h-11 min-w-0 flex-1 rounded-control border border-outline bg-page px-3 py-2.5 web:[field-sizing:content] ${INPUT_TEXT_CLASSES}`}
         />
         <IconButton icon="send" label={t("composer.send")} isDisabled={draft.trim() === ""} onPress={sendDraft} />
       </View>
