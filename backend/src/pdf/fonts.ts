@@ -12,7 +12,7 @@ const resolveModulePath = createRequire(import.meta.url).resolve;
  */
 function disableContextualAlternates(font: Font): void {
   const layOutText = font.layout.bind(font);
-  font.layout = (text) => layOutText(text, { calt: false });
+  font.layout = (text, features) => layOutText(text, typeof features === "object" ? features : { calt: false });
 }
 
 function loadFont(modulePath: string): Font {
