@@ -1,5 +1,6 @@
 import { TEST_PASSWORD, TEST_TIMEZONE } from "@nidelle/dev/testing/constants";
-import { createEnrolledChild, generateEmail, getEmailedLink } from "@nidelle/dev/testing/fixtures";
+import { generateEmail } from "@nidelle/dev/testing/defaultRecords";
+import { createEnrolledChild, getEmailedLink } from "@nidelle/dev/testing/fixtures";
 import { expect } from "@playwright/test";
 import { openApp, openTab, submitLogin, test } from "./support/test";
 

@@ -1,12 +1,7 @@
 import { TEST_START_INSTANT } from "@nidelle/dev/testing/constants";
 import { createSecondGuardian, sendDocument, sendSignature, signDocument } from "@nidelle/dev/testing/documentFixtures";
-import {
-  buildTestInstant,
-  createChild,
-  createEnrolledChild,
-  createUserClient,
-  generateEmail,
-} from "@nidelle/dev/testing/fixtures";
+import { generateEmail } from "@nidelle/dev/testing/defaultRecords";
+import { buildTestInstant, createChild, createEnrolledChild, createUserClient } from "@nidelle/dev/testing/fixtures";
 import { buildRosterCsv, importRoster } from "@nidelle/dev/testing/importFixtures";
 import { buildAccidentDetails, createAccidentReport } from "@nidelle/dev/testing/paperworkFixtures";
 import { beforeEach, describe, expect, it } from "vitest";

@@ -1,4 +1,5 @@
 import { buildEmailInput, createEmail } from "@nidelle/dev/testing/emailFixtures";
+import { generateEmail } from "@nidelle/dev/testing/defaultRecords";
 import {
   createChild,
   createEnrolledChild,
@@ -6,7 +7,6 @@ import {
   createGroup,
   createGuardianship,
   createUserClient,
-  generateEmail,
 } from "@nidelle/dev/testing/fixtures";
 import { buildRosterCsv, importRoster } from "@nidelle/dev/testing/importFixtures";
 import { pino } from "pino";

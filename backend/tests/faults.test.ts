@@ -1,7 +1,8 @@
 import { readdir } from "node:fs/promises";
 import { request as createHttpRequest } from "node:http";
 import { TEST_PASSWORD } from "@nidelle/dev/testing/constants";
-import { createClient, createFacility, createGroup, generateEmail } from "@nidelle/dev/testing/fixtures";
+import { generateEmail } from "@nidelle/dev/testing/defaultRecords";
+import { createClient, createFacility, createGroup } from "@nidelle/dev/testing/fixtures";
 import pg from "pg";
 import { afterAll, describe, expect, it, onTestFinished } from "vitest";
 import { startDatabaseProxy } from "./support/databaseProxy";

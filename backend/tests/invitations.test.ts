@@ -1,11 +1,6 @@
 import { TEST_PASSWORD } from "@nidelle/dev/testing/constants";
-import {
-  createAnonymousClient,
-  createFacility,
-  generateEmail,
-  getEmailedLink,
-  getSuccessBody,
-} from "@nidelle/dev/testing/fixtures";
+import { generateEmail } from "@nidelle/dev/testing/defaultRecords";
+import { createAnonymousClient, createFacility, getEmailedLink, getSuccessBody } from "@nidelle/dev/testing/fixtures";
 import { expect, it } from "vitest";
 import { expectError } from "./support/assertions";
 import { setUpTestServer } from "./support/server";

@@ -1,6 +1,7 @@
 import { TEST_DATE } from "@nidelle/dev/testing/constants";
 import { createSecondGuardian } from "@nidelle/dev/testing/documentFixtures";
-import { createEnrolledChild, generateEmail, getSuccessBody } from "@nidelle/dev/testing/fixtures";
+import { generateEmail } from "@nidelle/dev/testing/defaultRecords";
+import { createEnrolledChild, getSuccessBody } from "@nidelle/dev/testing/fixtures";
 import { createLogbookComment, getLogbookEntry } from "@nidelle/dev/testing/logbookFixtures";
 import { listNotifications } from "@nidelle/dev/testing/notificationFixtures";
 import { describe, expect, it } from "vitest";

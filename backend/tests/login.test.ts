@@ -1,11 +1,11 @@
 import { TEST_PASSWORD } from "@nidelle/dev/testing/constants";
+import { generateEmail } from "@nidelle/dev/testing/defaultRecords";
 import {
   createAnonymousClient,
   createClient,
   createEnrolledChild,
   createFacility,
   createUserClient,
-  generateEmail,
 } from "@nidelle/dev/testing/fixtures";
 import { describe, expect, it } from "vitest";
 import { expectError } from "./support/assertions";

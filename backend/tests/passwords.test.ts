@@ -1,10 +1,10 @@
 import { TEST_PASSWORD } from "@nidelle/dev/testing/constants";
+import { generateEmail } from "@nidelle/dev/testing/defaultRecords";
 import {
   createAnonymousClient,
   createClient,
   createFacility,
   createUserClient,
-  generateEmail,
   getEmailedLink,
 } from "@nidelle/dev/testing/fixtures";
 import { describe, expect, it } from "vitest";

@@ -1,9 +1,9 @@
+import { generateEmail } from "@nidelle/dev/testing/defaultRecords";
 import {
   createChild,
   createEnrolledChild,
   createFacility,
   createGroup,
-  generateEmail,
   getSuccessBody,
   buildTestInstant,
 } from "@nidelle/dev/testing/fixtures";

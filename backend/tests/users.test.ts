@@ -1,4 +1,5 @@
-import { createEnrolledChild, createFacility, createUserClient, generateEmail } from "@nidelle/dev/testing/fixtures";
+import { generateEmail } from "@nidelle/dev/testing/defaultRecords";
+import { createEnrolledChild, createFacility, createUserClient } from "@nidelle/dev/testing/fixtures";
 import { describe, expect, it } from "vitest";
 import { expectError } from "./support/assertions";
 import { setUpTestServer } from "./support/server";

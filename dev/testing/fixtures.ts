@@ -21,8 +21,6 @@ import { TEST_DATE, TEST_TIMEZONE } from "./constants";
 import { DEFAULT_CHILD, DEFAULT_GROUP, DEFAULT_GUARDIANSHIP, generateEmail } from "./defaultRecords";
 import type { TestServer } from "./testServer";
 
-export { generateEmail };
-
 /** An HTTP client that sends the token of `session`. */
 export type TestClient = supertest.Agent & { session: Session };
 

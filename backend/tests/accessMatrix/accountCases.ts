@@ -1,5 +1,6 @@
 import { TEST_PASSWORD } from "@nidelle/dev/testing/constants";
-import { generateEmail, getEmailedLink } from "@nidelle/dev/testing/fixtures";
+import { generateEmail } from "@nidelle/dev/testing/defaultRecords";
+import { getEmailedLink } from "@nidelle/dev/testing/fixtures";
 import { ANY_SESSION, CHILD_LIST, CHILD_RECORD, PUBLIC } from "./outcomes";
 
 const GUARDIAN_DATA = { ...CHILD_LIST, manager: "filtered", educator: "filtered" };

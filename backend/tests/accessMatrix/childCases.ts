@@ -1,4 +1,5 @@
-import { createChild, createChildContact, generateEmail, getSuccessBody } from "@nidelle/dev/testing/fixtures";
+import { generateEmail } from "@nidelle/dev/testing/defaultRecords";
+import { createChild, createChildContact, getSuccessBody } from "@nidelle/dev/testing/fixtures";
 import { CHILD_LIST, CHILD_RECORD, MANAGER_RECORD } from "./outcomes";
 
 async function buildContactRequest({ managerClient, child }) {

@@ -1,5 +1,6 @@
 import { TEST_DATE } from "@nidelle/dev/testing/constants";
-import { createGroup, generateEmail, getSuccessBody } from "@nidelle/dev/testing/fixtures";
+import { generateEmail } from "@nidelle/dev/testing/defaultRecords";
+import { createGroup, getSuccessBody } from "@nidelle/dev/testing/fixtures";
 import { ANY_MANAGER, FACILITY_LIST, MANAGER_LIST, MANAGER_RECORD } from "./outcomes";
 
 function buildEducatorRequest({ educator }) {

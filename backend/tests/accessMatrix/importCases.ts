@@ -1,5 +1,6 @@
 import { buildRosterCsv, importRoster } from "@nidelle/dev/testing/importFixtures";
-import { createGroup, generateEmail, getSuccessBody } from "@nidelle/dev/testing/fixtures";
+import { generateEmail } from "@nidelle/dev/testing/defaultRecords";
+import { createGroup, getSuccessBody } from "@nidelle/dev/testing/fixtures";
 import { ANY_MANAGER, MANAGER_LIST, MANAGER_RECORD } from "./outcomes";
 
 const ROSTER_FILE = { name: "roster.csv", content: Buffer.from(buildRosterCsv({})) };

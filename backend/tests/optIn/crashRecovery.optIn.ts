@@ -1,6 +1,7 @@
 import { once } from "node:events";
 import { createServer } from "node:net";
-import { createFacility, generateEmail } from "@nidelle/dev/testing/fixtures";
+import { generateEmail } from "@nidelle/dev/testing/defaultRecords";
+import { createFacility } from "@nidelle/dev/testing/fixtures";
 import { afterAll, expect, it, onTestFinished } from "vitest";
 import { buildProductionBundle, startInstanceProcess, SYSTEM_CLOCK } from "../support/instanceProcess";
 import { sendRetriedWrites } from "../support/retriedWrites";

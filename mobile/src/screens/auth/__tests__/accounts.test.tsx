@@ -1,10 +1,10 @@
 import { TEST_PASSWORD } from "@nidelle/dev/testing/constants";
+import { generateEmail } from "@nidelle/dev/testing/defaultRecords";
 import {
   createAnonymousClient,
   createEnrolledChild,
   createFacility,
   createUserClient,
-  generateEmail,
   getEmailedLink,
 } from "@nidelle/dev/testing/fixtures";
 import { screen } from "@testing-library/react-native";

@@ -1,5 +1,6 @@
 import { createPickupRestriction } from "@nidelle/dev/testing/attendanceFixtures";
-import { createChild, createEnrolledChild, createGroup, generateEmail } from "@nidelle/dev/testing/fixtures";
+import { generateEmail } from "@nidelle/dev/testing/defaultRecords";
+import { createChild, createEnrolledChild, createGroup } from "@nidelle/dev/testing/fixtures";
 import { screen } from "@testing-library/react-native";
 import { launchSignedInApp } from "../../../../jest/device";
 import {

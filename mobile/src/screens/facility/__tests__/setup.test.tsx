@@ -1,4 +1,5 @@
-import { createEnrolledChild, createFacility, createGroup, generateEmail } from "@nidelle/dev/testing/fixtures";
+import { generateEmail } from "@nidelle/dev/testing/defaultRecords";
+import { createEnrolledChild, createFacility, createGroup } from "@nidelle/dev/testing/fixtures";
 import { screen } from "@testing-library/react-native";
 import { launchSignedInApp } from "../../../../jest/device";
 import {

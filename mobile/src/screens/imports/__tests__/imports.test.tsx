@@ -1,9 +1,9 @@
+import { generateEmail } from "@nidelle/dev/testing/defaultRecords";
 import {
   createChild,
   createEnrolledChild,
   createFacility,
   createGroup,
-  generateEmail,
   getSuccessBody,
 } from "@nidelle/dev/testing/fixtures";
 import { buildRosterCsv, importRoster, previewRoster } from "@nidelle/dev/testing/importFixtures";
