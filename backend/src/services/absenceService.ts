@@ -2,6 +2,7 @@ import { isDeepStrictEqual } from "node:util";
 import {
   datePeriodSchema,
   getGuardianAbsencePermissions,
+  hasAddedDays,
   isAbsenceActive,
   isStaff,
   addDays,
@@ -145,8 +146,7 @@ async function reviseApprovedAbsence(context: ServiceContext, current: Absence, 
     return saveAbsence(context, current, { ...next, status: "requested" });
   }
 
-  const addsDays = next.from < current.from || next.to > current.to;
-  if (!addsDays) {
+  if (!hasAddedDays(current, next)) {
     return saveAbsence(context, current, next);
   }
 

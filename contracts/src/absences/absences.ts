@@ -80,3 +80,8 @@ export function getGuardianAbsencePermissions(
     canCancel: (isAuthor || absence.isEnteredByStaff) && (isRequested || (isApproved && absence.from >= today)),
   };
 }
+
+/** True when `next` has a day outside `current`. */
+export function hasAddedDays(current: Absence, next: Pick<Absence, "from" | "to">): boolean {
+  return next.from < current.from || next.to > current.to;
+}

@@ -1,6 +1,7 @@
 import {
   ABSENCE_KINDS,
   createAbsenceBatchSchema,
+  hasAddedDays,
   type Absence,
   type Child,
   type CreateAbsenceBatchInput,
@@ -54,8 +55,7 @@ function AbsenceForm({ initialChildIds, selectableChildren, absence }: AbsenceFo
     if (absence) {
       const changes = pickChangedFields(details, absence);
       const { status } = await updateAbsence.mutateAsync({ id: absence.id, ...changes });
-      const addsDays = details.from < absence.from || details.to > absence.to;
-      if (!isManager && status === "approved" && addsDays) {
+      if (!isManager && status === "approved" && hasAddedDays(absence, details)) {
         showToast({ message: t("extended") });
       }
     } else {
