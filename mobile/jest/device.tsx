@@ -1,3 +1,4 @@
+import { createEnrolledChild } from "@nidelle/dev/testing/fixtures";
 import { timeoutManager } from "@tanstack/react-query";
 import { render, screen } from "@testing-library/react-native";
 import { App } from "../App";
@@ -50,4 +51,11 @@ export async function launchSignedInApp(server, user, device = createDevice(serv
   launchApp(device);
   await screen.findByText(/^(Hello|Bonjour) /);
   return device;
+}
+
+/** Launches the app for the manager of a new createEnrolledChild fixture. Returns the fixture. */
+export async function launchManagerApp(server) {
+  const fixture = await createEnrolledChild(server);
+  await launchSignedInApp(server, fixture.manager);
+  return fixture;
 }

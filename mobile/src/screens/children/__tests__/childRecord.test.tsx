@@ -1,8 +1,8 @@
 import { createPickupRestriction } from "@nidelle/dev/testing/attendanceFixtures";
 import { generateEmail } from "@nidelle/dev/testing/defaultRecords";
-import { createChild, createEnrolledChild, createGroup } from "@nidelle/dev/testing/fixtures";
+import { createChild, createGroup } from "@nidelle/dev/testing/fixtures";
 import { screen } from "@testing-library/react-native";
-import { launchSignedInApp } from "../../../../jest/device";
+import { launchManagerApp } from "../../../../jest/device";
 import {
   fillField,
   openTab,
@@ -15,19 +15,13 @@ import { setUpTestServer } from "../../../../jest/server";
 
 const server = setUpTestServer();
 
-async function launchManagerApp() {
-  const fixture = await createEnrolledChild(server);
-  await launchSignedInApp(server, fixture.manager);
-  return fixture;
-}
-
 async function openChildRecord() {
   await openTab("Children");
   await pressButton("Léa Tremblay");
 }
 
 it("schedules a group change for a future date", async () => {
-  const { managerClient } = await launchManagerApp();
+  const { managerClient } = await launchManagerApp(server);
   await createGroup(managerClient, { name: "Lucioles" });
   await openChildRecord();
 
@@ -40,7 +34,7 @@ it("schedules a group change for a future date", async () => {
 });
 
 it("shows a pickup restriction beside the child's name", async () => {
-  const fixture = await launchManagerApp();
+  const fixture = await launchManagerApp(server);
   await createPickupRestriction(fixture, "Paul Girard");
 
   await openChildRecord();
@@ -49,7 +43,7 @@ it("shows a pickup restriction beside the child's name", async () => {
 });
 
 it("invites a second guardian", async () => {
-  await launchManagerApp();
+  await launchManagerApp(server);
   await openChildRecord();
 
   await pressButton("Add a parent");
@@ -62,7 +56,7 @@ it("invites a second guardian", async () => {
 });
 
 it("links a sibling to an existing guardian from a name suggestion", async () => {
-  const { managerClient, group, guardianClient } = await launchManagerApp();
+  const { managerClient, group, guardianClient } = await launchManagerApp(server);
   const sibling = await createChild(managerClient, { groupId: group.id, firstName: "Émile" });
   await openTab("Children");
   await pressButton("Émile Tremblay");
@@ -78,7 +72,7 @@ it("links a sibling to an existing guardian from a name suggestion", async () =>
 });
 
 it("adds an authorized pickup", async () => {
-  await launchManagerApp();
+  await launchManagerApp(server);
   await openChildRecord();
 
   await pressButton("Add a person");
@@ -92,7 +86,7 @@ it("adds an authorized pickup", async () => {
 });
 
 it("requires a decision about access when a guardian is restricted", async () => {
-  await launchManagerApp();
+  await launchManagerApp(server);
   await openChildRecord();
 
   await pressButton("Add a restriction");
@@ -103,7 +97,7 @@ it("requires a decision about access when a guardian is restricted", async () =>
 });
 
 it("ends a restricted guardian's access on request", async () => {
-  const { guardianClient, child } = await launchManagerApp();
+  const { guardianClient, child } = await launchManagerApp(server);
   await openChildRecord();
 
   await pressButton("Add a restriction");

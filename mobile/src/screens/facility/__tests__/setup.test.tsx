@@ -1,7 +1,7 @@
 import { generateEmail } from "@nidelle/dev/testing/defaultRecords";
 import { createEnrolledChild, createFacility, createGroup } from "@nidelle/dev/testing/fixtures";
 import { screen } from "@testing-library/react-native";
-import { launchSignedInApp } from "../../../../jest/device";
+import { launchManagerApp, launchSignedInApp } from "../../../../jest/device";
 import {
   fillField,
   openMenuEntry,
@@ -13,12 +13,6 @@ import {
 import { setUpTestServer } from "../../../../jest/server";
 
 const server = setUpTestServer();
-
-async function launchManagerApp() {
-  const fixture = await createEnrolledChild(server);
-  await launchSignedInApp(server, fixture.manager);
-  return fixture;
-}
 
 describe("facility", () => {
   it("acceptance check 2: shows a new child of a new group in the attendance roster", async () => {
@@ -41,7 +35,7 @@ describe("facility", () => {
   });
 
   it("asks a manager for the facility's address and phone number until both are saved", async () => {
-    await launchManagerApp();
+    await launchManagerApp(server);
 
     await pressButton("Complete your contact details");
     await fillField("Address", "12, rue des Érables");
@@ -63,7 +57,7 @@ describe("facility", () => {
   });
 
   it("filters More by the search text", async () => {
-    await launchManagerApp();
+    await launchManagerApp(server);
     await openTab("More");
 
     await fillField("Search", "hours");
@@ -73,7 +67,7 @@ describe("facility", () => {
   });
 
   it("saves the open days", async () => {
-    const { managerClient } = await launchManagerApp();
+    const { managerClient } = await launchManagerApp(server);
     await openMenuEntry("Details and hours");
 
     await pressElement("checkbox", "Saturday");
@@ -92,7 +86,7 @@ describe("facility", () => {
   });
 
   it("retains the entered values when a save fails", async () => {
-    await launchManagerApp();
+    await launchManagerApp(server);
     await openMenuEntry("Details and hours");
     await fillField("Name", "CPE Soleil");
     await server.setReachable(false);
@@ -104,7 +98,7 @@ describe("facility", () => {
   });
 
   it("asks before leaving a form with unsaved changes", async () => {
-    await launchManagerApp();
+    await launchManagerApp(server);
     await openMenuEntry("Details and hours");
     await fillField("Name", "CPE Soleil");
 
@@ -116,7 +110,7 @@ describe("facility", () => {
 
 describe("staff", () => {
   it("invites an educator", async () => {
-    await launchManagerApp();
+    await launchManagerApp(server);
     const email = generateEmail();
     await openMenuEntry("Team and families");
 
@@ -131,7 +125,7 @@ describe("staff", () => {
   });
 
   it("adds a substitution", async () => {
-    const { managerClient } = await launchManagerApp();
+    const { managerClient } = await launchManagerApp(server);
     await createGroup(managerClient, { name: "Lucioles" });
     await openMenuEntry("Team and families");
     await pressButton("Camille Roy");
@@ -147,7 +141,7 @@ describe("staff", () => {
     ["Camille Roy", "Access turned off"],
     ["Diane Gagnon", "The facility needs at least one active manager."],
   ])("reports the deactivation of %s as %j", async (userName, expectedText) => {
-    await launchManagerApp();
+    await launchManagerApp(server);
     await openMenuEntry("Team and families");
     await pressButton(userName);
 
