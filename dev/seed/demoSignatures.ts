@@ -1,6 +1,6 @@
-import { getDocument } from "@nidelle/backend/src/services/documentReadService";
+import { getDocument } from "@nidelle/backend/src/services/documents/documentReadService";
 import type { ServiceContext } from "@nidelle/backend/src/services/serviceContext";
-import { signDocument } from "@nidelle/backend/src/services/signatureService";
+import { signDocument } from "@nidelle/backend/src/services/documents/signatureService";
 import type { SignaturePoint } from "@nidelle/contracts";
 
 const LOOP_COUNT = 8;

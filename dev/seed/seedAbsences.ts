@@ -1,6 +1,6 @@
-import * as absenceService from "@nidelle/backend/src/services/absenceService";
-import * as closureService from "@nidelle/backend/src/services/closureService";
-import { markNotificationsRead } from "@nidelle/backend/src/services/notificationService";
+import * as absenceService from "@nidelle/backend/src/services/absences/absenceService";
+import * as closureService from "@nidelle/backend/src/services/absences/closureService";
+import { markNotificationsRead } from "@nidelle/backend/src/services/notifications/notificationService";
 import { addDays, getWeekday, getWeekStart } from "@nidelle/contracts";
 import { buildPastContext, listOpenDates, type DemoFacility } from "./demoFacility";
 import { isDemoAbsence } from "./seedAttendance";

@@ -1,4 +1,4 @@
-import * as attendanceService from "@nidelle/backend/src/services/attendanceService";
+import * as attendanceService from "@nidelle/backend/src/services/attendance/attendanceService";
 import { getWeekday } from "@nidelle/contracts";
 import { buildPastContext, listOpenDates, type DemoChild, type DemoFacility } from "./demoFacility";
 

@@ -1,4 +1,4 @@
-import { createCertification } from "@nidelle/backend/src/services/certificationService";
+import { createCertification } from "@nidelle/backend/src/services/certifications/certificationService";
 import { addDays, type Region } from "@nidelle/contracts";
 import type { DemoFacility } from "./demoFacility";
 

@@ -1,11 +1,11 @@
-import { CONTRIBUTION_TEXTS } from "@nidelle/backend/src/locales/contributionTexts";
-import { insertAttachment } from "@nidelle/backend/src/repositories/contributionRepository";
-import { saveDecision } from "@nidelle/backend/src/services/contributionDecisionService";
-import { listRates } from "@nidelle/backend/src/services/contributionRateService";
-import { createApplication, createRelatedDocument } from "@nidelle/backend/src/services/contributionService";
-import { renderDocument } from "@nidelle/backend/src/services/paperworkService";
+import { CONTRIBUTION_TEXTS } from "@nidelle/backend/src/locales/paperwork/contributionTexts";
+import { insertAttachment } from "@nidelle/backend/src/repositories/paperwork/contributionRepository";
+import { saveDecision } from "@nidelle/backend/src/services/paperwork/contributionDecisionService";
+import { listRates } from "@nidelle/backend/src/services/paperwork/contributionRateService";
+import { createApplication, createRelatedDocument } from "@nidelle/backend/src/services/paperwork/contributionService";
+import { renderDocument } from "@nidelle/backend/src/services/paperwork/paperworkService";
 import type { ServiceContext } from "@nidelle/backend/src/services/serviceContext";
-import { requestSignatures } from "@nidelle/backend/src/services/signatureRequestService";
+import { requestSignatures } from "@nidelle/backend/src/services/documents/signatureRequestService";
 import { getCalendarYear, REQUIRED_ATTACHMENT_KINDS, type ContributionApplication } from "@nidelle/contracts";
 import type { DemoChild } from "./demoFacility";
 import { signDemoDocument } from "./demoSignatures";

@@ -1,8 +1,8 @@
-import * as gridService from "@nidelle/backend/src/services/gridService";
-import * as observationService from "@nidelle/backend/src/services/observationService";
-import * as planItemService from "@nidelle/backend/src/services/planItemService";
-import { publishPortrait } from "@nidelle/backend/src/services/portraitPublicationService";
-import * as portraitService from "@nidelle/backend/src/services/portraitService";
+import * as gridService from "@nidelle/backend/src/services/development/gridService";
+import * as observationService from "@nidelle/backend/src/services/development/observationService";
+import * as planItemService from "@nidelle/backend/src/services/development/planItemService";
+import { publishPortrait } from "@nidelle/backend/src/services/development/portraitPublicationService";
+import * as portraitService from "@nidelle/backend/src/services/development/portraitService";
 import { addDays, buildInstant, getWeekStart, groupByDomain, type Grid } from "@nidelle/contracts";
 import type { DemoChild, DemoFacility, DemoGroup } from "./demoFacility";
 import { buildDemoStroke } from "./demoSignatures";

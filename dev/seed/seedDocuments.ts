@@ -1,10 +1,10 @@
 import { renderPdf } from "@nidelle/backend/src/pdf/renderPdf";
-import * as userRepository from "@nidelle/backend/src/repositories/userRepository";
-import { createAuthorizations } from "@nidelle/backend/src/services/authorizationFormService";
-import { getDocument } from "@nidelle/backend/src/services/documentReadService";
-import { createDocument } from "@nidelle/backend/src/services/documentService";
+import * as userRepository from "@nidelle/backend/src/repositories/facility/userRepository";
+import { createAuthorizations } from "@nidelle/backend/src/services/documents/authorizationFormService";
+import { getDocument } from "@nidelle/backend/src/services/documents/documentReadService";
+import { createDocument } from "@nidelle/backend/src/services/documents/documentService";
 import type { ServiceContext } from "@nidelle/backend/src/services/serviceContext";
-import { requestSignatures } from "@nidelle/backend/src/services/signatureRequestService";
+import { requestSignatures } from "@nidelle/backend/src/services/documents/signatureRequestService";
 import { addDays, getWeekStart } from "@nidelle/contracts";
 import { buildEarlierContext, HISTORY_DAY_COUNT, type DemoFacility } from "./demoFacility";
 import { signDemoDocument } from "./demoSignatures";

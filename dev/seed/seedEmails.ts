@@ -1,4 +1,4 @@
-import * as emailService from "@nidelle/backend/src/services/emailService";
+import * as emailService from "@nidelle/backend/src/services/emails/emailService";
 import { MAX_PAGE_SIZE, type User } from "@nidelle/contracts";
 import { buildEarlierContext, type DemoFacility } from "./demoFacility";
 

@@ -1,16 +1,16 @@
-import * as groupRepository from "@nidelle/backend/src/repositories/groupRepository";
-import * as childContactService from "@nidelle/backend/src/services/childContactService";
-import * as childService from "@nidelle/backend/src/services/childService";
-import * as facilityService from "@nidelle/backend/src/services/facilityService";
-import * as groupService from "@nidelle/backend/src/services/groupService";
-import * as guardianshipService from "@nidelle/backend/src/services/guardianshipService";
-import * as pickupRestrictionService from "@nidelle/backend/src/services/pickupRestrictionService";
+import * as groupRepository from "@nidelle/backend/src/repositories/facility/groupRepository";
+import * as childContactService from "@nidelle/backend/src/services/children/childContactService";
+import * as childService from "@nidelle/backend/src/services/children/childService";
+import * as facilityService from "@nidelle/backend/src/services/facility/facilityService";
+import * as groupService from "@nidelle/backend/src/services/facility/groupService";
+import * as guardianshipService from "@nidelle/backend/src/services/children/guardianshipService";
+import * as pickupRestrictionService from "@nidelle/backend/src/services/children/pickupRestrictionService";
 import {
   buildServiceContext,
   type ServiceContext,
   type SystemContext,
 } from "@nidelle/backend/src/services/serviceContext";
-import * as userService from "@nidelle/backend/src/services/userService";
+import * as userService from "@nidelle/backend/src/services/facility/userService";
 import { addDays, type Child, type Role, type Schedule, type User } from "@nidelle/contracts";
 import { activateUser } from "../server/testAccounts";
 import type { FacilityBlueprint, GroupBlueprint } from "./blueprints";

@@ -1,9 +1,9 @@
 import { randomUUID } from "node:crypto";
-import * as logbookCommentService from "@nidelle/backend/src/services/logbookCommentService";
-import * as logbookEntryService from "@nidelle/backend/src/services/logbookEntryService";
-import * as logbookItemService from "@nidelle/backend/src/services/logbookItemService";
-import * as logbookTemplateService from "@nidelle/backend/src/services/logbookTemplateService";
-import * as rosterService from "@nidelle/backend/src/services/rosterService";
+import * as logbookCommentService from "@nidelle/backend/src/services/logbook/logbookCommentService";
+import * as logbookEntryService from "@nidelle/backend/src/services/logbook/logbookEntryService";
+import * as logbookItemService from "@nidelle/backend/src/services/logbook/logbookItemService";
+import * as logbookTemplateService from "@nidelle/backend/src/services/logbook/logbookTemplateService";
+import * as rosterService from "@nidelle/backend/src/services/attendance/rosterService";
 import { buildInstant, type LogbookIcon, type LogbookTemplate } from "@nidelle/contracts";
 import { buildPastContext, listOpenDates, type DemoChild, type DemoFacility } from "./demoFacility";
 

@@ -1,7 +1,7 @@
-import * as allergyService from "@nidelle/backend/src/services/allergyService";
-import * as dietRestrictionService from "@nidelle/backend/src/services/dietRestrictionService";
-import * as mealCheckService from "@nidelle/backend/src/services/mealCheckService";
-import * as mealService from "@nidelle/backend/src/services/mealService";
+import * as allergyService from "@nidelle/backend/src/services/meals/allergyService";
+import * as dietRestrictionService from "@nidelle/backend/src/services/meals/dietRestrictionService";
+import * as mealCheckService from "@nidelle/backend/src/services/meals/mealCheckService";
+import * as mealService from "@nidelle/backend/src/services/meals/mealService";
 import {
   addDays,
   getLocalTime,

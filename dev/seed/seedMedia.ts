@@ -1,7 +1,7 @@
 import { mkdtemp, rm, writeFile } from "node:fs/promises";
 import { tmpdir } from "node:os";
 import path from "node:path";
-import * as mediaUploadService from "@nidelle/backend/src/services/mediaUploadService";
+import * as mediaUploadService from "@nidelle/backend/src/services/media/mediaUploadService";
 import { runInTransaction, type ServiceContext } from "@nidelle/backend/src/services/serviceContext";
 import { computeSha256 } from "@nidelle/backend/src/utils/crypto";
 import type { Media, UploadMediaInput } from "@nidelle/contracts";

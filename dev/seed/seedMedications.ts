@@ -1,6 +1,6 @@
-import { createDose } from "@nidelle/backend/src/services/medicationDoseService";
-import { createMedication } from "@nidelle/backend/src/services/medicationService";
-import { listChildDays } from "@nidelle/backend/src/services/childDayService";
+import { createDose } from "@nidelle/backend/src/services/medications/medicationDoseService";
+import { createMedication } from "@nidelle/backend/src/services/medications/medicationService";
+import { listChildDays } from "@nidelle/backend/src/services/attendance/childDayService";
 import { addDays, type Medication, type MedicationTerms, type Region } from "@nidelle/contracts";
 import { buildPastContext, type DemoChild, type DemoFacility } from "./demoFacility";
 import { signDemoDocument } from "./demoSignatures";

@@ -1,6 +1,6 @@
 import { randomUUID } from "node:crypto";
-import * as conversationService from "@nidelle/backend/src/services/conversationService";
-import * as messageService from "@nidelle/backend/src/services/messageService";
+import * as conversationService from "@nidelle/backend/src/services/messages/conversationService";
+import * as messageService from "@nidelle/backend/src/services/messages/messageService";
 import type { CreateConversationInput, User } from "@nidelle/contracts";
 import { buildPastContext, listOpenDates, type DemoChild, type DemoFacility } from "./demoFacility";
 

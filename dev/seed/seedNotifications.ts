@@ -1,6 +1,6 @@
-import * as inboxService from "@nidelle/backend/src/services/inboxService";
-import * as missingChildService from "@nidelle/backend/src/services/missingChildService";
-import * as reminderService from "@nidelle/backend/src/services/reminderService";
+import * as inboxService from "@nidelle/backend/src/services/notifications/inboxService";
+import * as missingChildService from "@nidelle/backend/src/services/notifications/missingChildService";
+import * as reminderService from "@nidelle/backend/src/services/notifications/reminderService";
 import type { ServiceContext } from "@nidelle/backend/src/services/serviceContext";
 import { addDays, buildInstant, MAX_PAGE_SIZE, type Role } from "@nidelle/contracts";
 import type { DemoFacility } from "./demoFacility";

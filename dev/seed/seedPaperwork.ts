@@ -1,15 +1,15 @@
-import { createReport, reviewReport } from "@nidelle/backend/src/services/accidentReportService";
-import { createAgreement } from "@nidelle/backend/src/services/agreementService";
-import { listChildDays } from "@nidelle/backend/src/services/childDayService";
-import { getChildRecord } from "@nidelle/backend/src/services/childService";
-import { acceptRegistration } from "@nidelle/backend/src/services/registrationAcceptanceService";
+import { createReport, reviewReport } from "@nidelle/backend/src/services/paperwork/accidentReportService";
+import { createAgreement } from "@nidelle/backend/src/services/paperwork/agreementService";
+import { listChildDays } from "@nidelle/backend/src/services/attendance/childDayService";
+import { getChildRecord } from "@nidelle/backend/src/services/children/childService";
+import { acceptRegistration } from "@nidelle/backend/src/services/paperwork/registrationAcceptanceService";
 import {
   createRegistration,
   getRegistration,
   updateRegistration,
-} from "@nidelle/backend/src/services/registrationService";
+} from "@nidelle/backend/src/services/paperwork/registrationService";
 import type { ServiceContext } from "@nidelle/backend/src/services/serviceContext";
-import { requestSignatures } from "@nidelle/backend/src/services/signatureRequestService";
+import { requestSignatures } from "@nidelle/backend/src/services/documents/signatureRequestService";
 import {
   addDays,
   buildInstant,

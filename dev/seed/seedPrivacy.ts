@@ -1,4 +1,4 @@
-import * as childService from "@nidelle/backend/src/services/childService";
+import * as childService from "@nidelle/backend/src/services/children/childService";
 import { addDays } from "@nidelle/contracts";
 import { buildPastContext, type DemoFacility } from "./demoFacility";
 

@@ -1,5 +1,5 @@
-import { generateSheet, signAndSendSheet } from "@nidelle/backend/src/services/attendanceSheetService";
-import { updateSettings } from "@nidelle/backend/src/services/sheetSettingsService";
+import { generateSheet, signAndSendSheet } from "@nidelle/backend/src/services/reports/attendanceSheetService";
+import { updateSettings } from "@nidelle/backend/src/services/reports/sheetSettingsService";
 import {
   addDays,
   getCalendarMonth,

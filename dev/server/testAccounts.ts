@@ -1,7 +1,7 @@
-import * as accountRepository from "@nidelle/backend/src/repositories/accountRepository";
-import * as userRepository from "@nidelle/backend/src/repositories/userRepository";
+import * as accountRepository from "@nidelle/backend/src/repositories/accounts/accountRepository";
+import * as userRepository from "@nidelle/backend/src/repositories/facility/userRepository";
 import type { SystemContext } from "@nidelle/backend/src/services/serviceContext";
-import * as sessionService from "@nidelle/backend/src/services/sessionService";
+import * as sessionService from "@nidelle/backend/src/services/accounts/sessionService";
 import type { Session, User } from "@nidelle/contracts";
 import { hashSync } from "@node-rs/argon2";
 import { TEST_PASSWORD } from "../testing/constants";

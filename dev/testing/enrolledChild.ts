@@ -1,9 +1,9 @@
-import * as assignmentRepository from "@nidelle/backend/src/repositories/assignmentRepository";
-import * as userRepository from "@nidelle/backend/src/repositories/userRepository";
-import * as childService from "@nidelle/backend/src/services/childService";
-import * as facilityService from "@nidelle/backend/src/services/facilityService";
-import * as groupService from "@nidelle/backend/src/services/groupService";
-import * as guardianshipService from "@nidelle/backend/src/services/guardianshipService";
+import * as assignmentRepository from "@nidelle/backend/src/repositories/facility/assignmentRepository";
+import * as userRepository from "@nidelle/backend/src/repositories/facility/userRepository";
+import * as childService from "@nidelle/backend/src/services/children/childService";
+import * as facilityService from "@nidelle/backend/src/services/facility/facilityService";
+import * as groupService from "@nidelle/backend/src/services/facility/groupService";
+import * as guardianshipService from "@nidelle/backend/src/services/children/guardianshipService";
 import {
   buildServiceContext,
   type ServiceContext,

@@ -1,4 +1,4 @@
-import type { CreateFacilityInput } from "@nidelle/backend/src/services/facilityService";
+import type { CreateFacilityInput } from "@nidelle/backend/src/services/facility/facilityService";
 import {
   buildInstant,
   type DatePeriod,

@@ -4,7 +4,7 @@ import { startBackend } from "@nidelle/backend/src/backend";
 import type { BackendOptions, Settings } from "@nidelle/backend/src/dependencies";
 import { jobDefinitions } from "@nidelle/backend/src/jobs/jobDefinitions";
 import { runPendingJobs } from "@nidelle/backend/src/jobs/worker";
-import * as facilityService from "@nidelle/backend/src/services/facilityService";
+import * as facilityService from "@nidelle/backend/src/services/facility/facilityService";
 import { runInTransaction } from "@nidelle/backend/src/services/serviceContext";
 import type { Identity, Session } from "@nidelle/contracts";
 import { pino } from "pino";

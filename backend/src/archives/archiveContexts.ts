@@ -1,7 +1,7 @@
-import type { ArchiveRow } from "../repositories/archiveRepository";
-import * as facilityRepository from "../repositories/facilityRepository";
-import * as retentionRepository from "../repositories/retentionRepository";
-import * as userRepository from "../repositories/userRepository";
+import type { ArchiveRow } from "../repositories/privacy/archiveRepository";
+import * as facilityRepository from "../repositories/facility/facilityRepository";
+import * as retentionRepository from "../repositories/privacy/retentionRepository";
+import * as userRepository from "../repositories/facility/userRepository";
 import { buildServiceContext, type ServiceContext, type SystemContext } from "../services/serviceContext";
 
 /** The context of the user who requested the archive, for the job and the download, which have no session. */

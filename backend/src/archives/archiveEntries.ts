@@ -1,10 +1,10 @@
 import { Readable } from "node:stream";
 import { getFullName, getLocalDate } from "@nidelle/contracts";
-import { ARCHIVE_TEXTS } from "../locales/privacyTexts";
-import { renderLogbookPdf } from "../pdf/logbookPdf";
-import type { ArchiveFile } from "../repositories/archiveContentRepository";
-import * as childService from "../services/childService";
-import * as logbookEntryService from "../services/logbookEntryService";
+import { ARCHIVE_TEXTS } from "../locales/privacy/privacyTexts";
+import { renderLogbookPdf } from "../pdf/logbook/logbookPdf";
+import type { ArchiveFile } from "../repositories/privacy/archiveContentRepository";
+import * as childService from "../services/children/childService";
+import * as logbookEntryService from "../services/logbook/logbookEntryService";
 import type { ServiceContext } from "../services/serviceContext";
 import { groupItems } from "../utils/arrays";
 import { listRecordSources } from "./archiveRecords";

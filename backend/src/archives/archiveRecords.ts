@@ -1,24 +1,24 @@
 // A guardian's records are read through the services of their routes, which apply the access rules and the redactions.
 
 import type { Page, PageQuery } from "@nidelle/contracts";
-import * as staffRecordRepository from "../repositories/archiveStaffRecordRepository";
-import * as absenceService from "../services/absenceService";
-import * as accidentReportService from "../services/accidentReportService";
-import * as agreementService from "../services/agreementService";
-import * as auditService from "../services/auditService";
-import * as authorizationService from "../services/authorizationService";
-import * as childService from "../services/childService";
-import * as contributionService from "../services/contributionService";
-import * as conversationService from "../services/conversationService";
-import * as documentReadService from "../services/documentReadService";
-import * as medicationDoseService from "../services/medicationDoseService";
-import * as medicationService from "../services/medicationService";
-import * as messageService from "../services/messageService";
-import * as observationService from "../services/observationService";
-import * as portraitService from "../services/portraitService";
-import * as registrationService from "../services/registrationService";
-import * as rosterService from "../services/rosterService";
-import * as safetyProfileService from "../services/safetyProfileService";
+import * as staffRecordRepository from "../repositories/privacy/archiveStaffRecordRepository";
+import * as absenceService from "../services/absences/absenceService";
+import * as accidentReportService from "../services/paperwork/accidentReportService";
+import * as agreementService from "../services/paperwork/agreementService";
+import * as auditService from "../services/privacy/auditService";
+import * as authorizationService from "../services/documents/authorizationService";
+import * as childService from "../services/children/childService";
+import * as contributionService from "../services/paperwork/contributionService";
+import * as conversationService from "../services/messages/conversationService";
+import * as documentReadService from "../services/documents/documentReadService";
+import * as medicationDoseService from "../services/medications/medicationDoseService";
+import * as medicationService from "../services/medications/medicationService";
+import * as messageService from "../services/messages/messageService";
+import * as observationService from "../services/development/observationService";
+import * as portraitService from "../services/development/portraitService";
+import * as registrationService from "../services/paperwork/registrationService";
+import * as rosterService from "../services/attendance/rosterService";
+import * as safetyProfileService from "../services/meals/safetyProfileService";
 import type { ServiceContext } from "../services/serviceContext";
 
 type Records = AsyncIterable<unknown>;

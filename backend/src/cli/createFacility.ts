@@ -4,7 +4,7 @@ import { initializeSystemContext } from "../backend";
 import { parseEnvironment } from "../config/environment";
 import { buildProductionOptions } from "../config/productionOptions";
 import { runPendingJobs } from "../jobs/worker";
-import * as facilityService from "../services/facilityService";
+import * as facilityService from "../services/facility/facilityService";
 import { runInTransaction } from "../services/serviceContext";
 import { exitWithError } from "../utils/exitWithError";
 

@@ -1,7 +1,7 @@
 import { initializeSystemContext } from "../backend";
 import { parseEnvironment } from "../config/environment";
 import { buildProductionOptions } from "../config/productionOptions";
-import { verifyStoredFiles } from "../services/storageVerificationService";
+import { verifyStoredFiles } from "../services/operations/storageVerificationService";
 import { exitWithError } from "../utils/exitWithError";
 
 async function main(): Promise<void> {

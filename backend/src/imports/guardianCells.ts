@@ -7,7 +7,7 @@ import {
   type ImportedGuardian,
   type Language,
 } from "@nidelle/contracts";
-import { DEFAULT_GUARDIAN_RELATIONS } from "../locales/guardianRelations";
+import { DEFAULT_GUARDIAN_RELATIONS } from "../locales/children/guardianRelations";
 import { GUARDIAN_KEYS, type GuardianKey, type RosterField } from "./headers";
 import { isNoneValue, type RowReader } from "./rowReader";
 

@@ -10,7 +10,7 @@ import {
   type RosterImportRow,
   type User,
 } from "@nidelle/contracts";
-import type { ChildIdentity, ExistingChild } from "../repositories/rosterImportRepository";
+import type { ChildIdentity, ExistingChild } from "../repositories/imports/rosterImportRepository";
 import { buildDietaryKey } from "./allergyCells";
 import { getColumnLabel } from "./columns";
 import { buildChildKey, buildNameKey, type ParsedRoster } from "./parseRoster";

@@ -1,8 +1,8 @@
-import * as authService from "../services/authService";
-import * as idempotencyService from "../services/idempotencyService";
-import * as invitationService from "../services/invitationService";
-import * as sessionService from "../services/sessionService";
-import * as throttleService from "../services/throttleService";
+import * as authService from "../services/accounts/authService";
+import * as idempotencyService from "../services/operations/idempotencyService";
+import * as invitationService from "../services/accounts/invitationService";
+import * as sessionService from "../services/accounts/sessionService";
+import * as throttleService from "../services/accounts/throttleService";
 import type { JobDefinition } from "./jobDefinition";
 
 export const accountJobs: JobDefinition[] = [

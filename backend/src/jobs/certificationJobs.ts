@@ -1,5 +1,5 @@
-import { sendScheduledReminders } from "../services/certificationService";
-import { runForEachFacility } from "../services/facilityJobService";
+import { sendScheduledReminders } from "../services/certifications/certificationService";
+import { runForEachFacility } from "../services/facility/facilityJobService";
 import type { JobDefinition } from "./jobDefinition";
 
 export const certificationJobs: JobDefinition[] = [

@@ -1,4 +1,4 @@
-import * as emailDeliveryService from "../services/emailDeliveryService";
+import * as emailDeliveryService from "../services/emails/emailDeliveryService";
 import type { JobDefinition } from "./jobDefinition";
 
 export const emailJobs: JobDefinition[] = [

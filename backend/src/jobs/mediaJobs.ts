@@ -1,5 +1,5 @@
-import { runForEachFacility } from "../services/facilityJobService";
-import * as mediaFileService from "../services/mediaFileService";
+import { runForEachFacility } from "../services/facility/facilityJobService";
+import * as mediaFileService from "../services/media/mediaFileService";
 import type { JobDefinition } from "./jobDefinition";
 
 export const mediaJobs: JobDefinition[] = [

@@ -1,5 +1,5 @@
-import { sendDoseReminders } from "../services/doseReminderService";
-import { runForEachFacility } from "../services/facilityJobService";
+import { sendDoseReminders } from "../services/medications/doseReminderService";
+import { runForEachFacility } from "../services/facility/facilityJobService";
 import type { JobDefinition } from "./jobDefinition";
 
 export const medicationJobs: JobDefinition[] = [

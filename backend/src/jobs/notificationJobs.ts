@@ -1,7 +1,7 @@
-import { runForEachFacility } from "../services/facilityJobService";
-import * as missingChildService from "../services/missingChildService";
-import * as notificationService from "../services/notificationService";
-import * as urgentEmailService from "../services/urgentEmailService";
+import { runForEachFacility } from "../services/facility/facilityJobService";
+import * as missingChildService from "../services/notifications/missingChildService";
+import * as notificationService from "../services/notifications/notificationService";
+import * as urgentEmailService from "../services/notifications/urgentEmailService";
 import type { JobDefinition } from "./jobDefinition";
 
 export const notificationJobs: JobDefinition[] = [

@@ -1,6 +1,6 @@
-import * as archiveBuildService from "../services/archiveBuildService";
-import * as archiveService from "../services/archiveService";
-import * as erasureService from "../services/erasureService";
+import * as archiveBuildService from "../services/privacy/archiveBuildService";
+import * as archiveService from "../services/privacy/archiveService";
+import * as erasureService from "../services/privacy/erasureService";
 import type { JobDefinition } from "./jobDefinition";
 
 export const privacyJobs: JobDefinition[] = [

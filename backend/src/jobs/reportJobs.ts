@@ -1,5 +1,5 @@
-import * as sheetBatchService from "../services/sheetBatchService";
-import * as sheetVerificationService from "../services/sheetVerificationService";
+import * as sheetBatchService from "../services/reports/sheetBatchService";
+import * as sheetVerificationService from "../services/reports/sheetVerificationService";
 import type { JobDefinition } from "./jobDefinition";
 
 export const reportJobs: JobDefinition[] = [

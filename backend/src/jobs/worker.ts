@@ -9,7 +9,7 @@ import {
   type RunnerOptions,
   type WorkerEvents,
 } from "graphile-worker";
-import * as jobLeaseRepository from "../repositories/jobLeaseRepository";
+import * as jobLeaseRepository from "../repositories/operations/jobLeaseRepository";
 import type { SystemContext } from "../services/serviceContext";
 import { repeatUntilAborted } from "../utils/repeatUntilAborted";
 import type { JobDefinition } from "./jobDefinition";

@@ -1,7 +1,7 @@
 import type { Role } from "@nidelle/contracts";
 import type { NextFunction, Request, RequestHandler, Response } from "express";
 import { DomainError } from "../domainError";
-import * as sessionService from "../services/sessionService";
+import * as sessionService from "../services/accounts/sessionService";
 import { getSession, getSystemContext } from "./requestContext";
 
 export async function authenticateRequest(request: Request, _response: Response, next: NextFunction): Promise<void> {

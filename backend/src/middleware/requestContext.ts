@@ -1,13 +1,13 @@
 import type { Request } from "express";
 import { z } from "zod";
-import * as idempotencyService from "../services/idempotencyService";
+import * as idempotencyService from "../services/operations/idempotencyService";
 import {
   buildServiceContext,
   runInTransaction,
   type ServiceContext,
   type SystemContext,
 } from "../services/serviceContext";
-import type { ActiveSession } from "../services/sessionService";
+import type { ActiveSession } from "../services/accounts/sessionService";
 import { computeSha256 } from "../utils/crypto";
 
 declare module "express-serve-static-core" {

@@ -1,8 +1,8 @@
 import { isStaff, ROLES, STAFF_ROLES, type Facility, type Role } from "@nidelle/contracts";
 import { assertFound, DomainError } from "../domainError";
-import * as conversationMemberRepository from "../repositories/conversationMemberRepository";
-import type { EligibleUser, Membership } from "../repositories/conversationMemberRepository";
-import * as conversationRepository from "../repositories/conversationRepository";
+import * as conversationMemberRepository from "../repositories/messages/conversationMemberRepository";
+import type { EligibleUser, Membership } from "../repositories/messages/conversationMemberRepository";
+import * as conversationRepository from "../repositories/messages/conversationRepository";
 import type { PolicyContext } from "./childPolicy";
 
 export interface LockedConversation extends conversationRepository.ConversationRow {

@@ -6,8 +6,8 @@ import {
   type DocumentKind,
 } from "@nidelle/contracts";
 import { DomainError } from "../domainError";
-import type { NewAuditEvent } from "../repositories/auditRepository";
-import * as retentionRepository from "../repositories/retentionRepository";
+import type { NewAuditEvent } from "../repositories/privacy/auditRepository";
+import * as retentionRepository from "../repositories/privacy/retentionRepository";
 import { isSameUuid } from "../utils/uuids";
 import type { PolicyContext } from "./childPolicy";
 

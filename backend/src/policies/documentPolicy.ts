@@ -10,8 +10,8 @@ import {
   type User,
 } from "@nidelle/contracts";
 import { DomainError } from "../domainError";
-import type { DocumentRow } from "../repositories/documentRepository";
-import * as userRepository from "../repositories/userRepository";
+import type { DocumentRow } from "../repositories/documents/documentRepository";
+import * as userRepository from "../repositories/facility/userRepository";
 import { assertChildAccess, type PolicyContext } from "./childPolicy";
 
 /** Printouts that can be generated again, so archiving one affects no other record. */

@@ -1,5 +1,5 @@
 import { buildNotFoundError } from "../domainError";
-import * as groupRepository from "../repositories/groupRepository";
+import * as groupRepository from "../repositories/facility/groupRepository";
 import type { PolicyContext } from "./childPolicy";
 
 /** Throws NOT_FOUND unless the actor can see each group's name. This grants no access to a group's children. */

@@ -1,7 +1,7 @@
 import type { MediaPurpose, UploadMediaInput } from "@nidelle/contracts";
 import { assertFound, DomainError } from "../domainError";
-import * as mediaRepository from "../repositories/mediaRepository";
-import * as mediaTagRepository from "../repositories/mediaTagRepository";
+import * as mediaRepository from "../repositories/media/mediaRepository";
+import * as mediaTagRepository from "../repositories/media/mediaTagRepository";
 import type { PolicyContext } from "./childPolicy";
 
 const STAFF_ONLY_PURPOSES: MediaPurpose[] = ["gallery", "observation"];

@@ -3,9 +3,9 @@ import { RateLimiterMemory } from "rate-limiter-flexible";
 import { z } from "zod";
 import { DomainError } from "../domainError";
 import { buildErrorBody } from "../middleware/errorResponses";
-import * as messageService from "../services/messageService";
+import * as messageService from "../services/messages/messageService";
 import { buildServiceContext, runInTransaction, type SystemContext } from "../services/serviceContext";
-import * as sessionService from "../services/sessionService";
+import * as sessionService from "../services/accounts/sessionService";
 import type { Connection } from "./connectionRegistry";
 import { sendFrame } from "./frames";
 

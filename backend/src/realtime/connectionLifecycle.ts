@@ -1,5 +1,5 @@
 import { on } from "node:events";
-import * as presenceService from "../services/presenceService";
+import * as presenceService from "../services/messages/presenceService";
 import type { SystemContext } from "../services/serviceContext";
 import type { ClientFrameHandler } from "./clientFrameHandler";
 import type { Connection } from "./connectionRegistry";

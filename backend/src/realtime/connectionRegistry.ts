@@ -1,5 +1,5 @@
 import type { WebSocket } from "ws";
-import type { ActiveSession } from "../services/sessionService";
+import type { ActiveSession } from "../services/accounts/sessionService";
 
 export interface Connection {
   id: string;

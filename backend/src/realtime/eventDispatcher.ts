@@ -1,5 +1,5 @@
-import * as realtimeRepository from "../repositories/realtimeRepository";
-import type { RealtimeEvent } from "../services/realtimeService";
+import * as realtimeRepository from "../repositories/operations/realtimeRepository";
+import type { RealtimeEvent } from "../services/operations/realtimeService";
 import type { SystemContext } from "../services/serviceContext";
 import type { ConnectionRegistry } from "./connectionRegistry";
 import { sendFrame } from "./frames";

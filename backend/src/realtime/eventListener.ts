@@ -1,6 +1,6 @@
 import pg from "pg";
-import { REALTIME_CHANNEL } from "../repositories/realtimeRepository";
-import type { RealtimeEvent } from "../services/realtimeService";
+import { REALTIME_CHANNEL } from "../repositories/operations/realtimeRepository";
+import type { RealtimeEvent } from "../services/operations/realtimeService";
 import type { SystemContext } from "../services/serviceContext";
 
 export const LISTENER_APPLICATION_NAME = "nidelle-listener";

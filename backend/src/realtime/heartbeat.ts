@@ -1,5 +1,5 @@
 import { SOCKET_CLOSE_UNAUTHENTICATED } from "@nidelle/contracts";
-import * as sessionRepository from "../repositories/sessionRepository";
+import * as sessionRepository from "../repositories/accounts/sessionRepository";
 import type { SystemContext } from "../services/serviceContext";
 import type { Connection } from "./connectionRegistry";
 import { sendFrame } from "./frames";

@@ -1,10 +1,10 @@
 import type { ServerFrame } from "@nidelle/contracts";
-import * as messageService from "../services/messageService";
-import * as presenceService from "../services/presenceService";
-import type { RecordReference } from "../services/realtimeService";
-import * as rosterService from "../services/rosterService";
+import * as messageService from "../services/messages/messageService";
+import * as presenceService from "../services/messages/presenceService";
+import type { RecordReference } from "../services/operations/realtimeService";
+import * as rosterService from "../services/attendance/rosterService";
 import type { SystemContext } from "../services/serviceContext";
-import * as notificationService from "../services/notificationService";
+import * as notificationService from "../services/notifications/notificationService";
 
 /** Returns null when the record was deleted between publication and delivery. */
 export async function loadRecordFrame(

@@ -1,7 +1,7 @@
 import { ROLES } from "@nidelle/contracts";
 import { Router } from "express";
-import * as absenceController from "../controllers/absenceController";
-import * as closureController from "../controllers/closureController";
+import * as absenceController from "../controllers/absences/absenceController";
+import * as closureController from "../controllers/absences/closureController";
 import { allowRoles } from "../middleware/authentication";
 
 export const absenceRouter = Router();

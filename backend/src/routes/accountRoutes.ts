@@ -1,6 +1,6 @@
 import { ROLES } from "@nidelle/contracts";
 import { Router } from "express";
-import * as accountController from "../controllers/accountController";
+import * as accountController from "../controllers/accounts/accountController";
 import { allowRoles } from "../middleware/authentication";
 
 export const accountRouter = Router();

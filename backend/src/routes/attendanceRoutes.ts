@@ -1,7 +1,7 @@
 import { ROLES, STAFF_ROLES } from "@nidelle/contracts";
 import { Router } from "express";
-import * as attendanceController from "../controllers/attendanceController";
-import * as pickupController from "../controllers/pickupController";
+import * as attendanceController from "../controllers/attendance/attendanceController";
+import * as pickupController from "../controllers/attendance/pickupController";
 import { allowRoles } from "../middleware/authentication";
 
 export const attendanceRouter = Router();

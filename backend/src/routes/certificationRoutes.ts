@@ -1,6 +1,6 @@
 import { STAFF_ROLES } from "@nidelle/contracts";
 import { Router } from "express";
-import * as certificationController from "../controllers/certificationController";
+import * as certificationController from "../controllers/certifications/certificationController";
 import { allowRoles } from "../middleware/authentication";
 
 export const certificationRouter = Router();

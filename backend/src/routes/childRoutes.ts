@@ -1,9 +1,9 @@
 import { ROLES } from "@nidelle/contracts";
 import { Router } from "express";
-import * as childContactController from "../controllers/childContactController";
-import * as childController from "../controllers/childController";
-import * as guardianshipController from "../controllers/guardianshipController";
-import * as pickupRestrictionController from "../controllers/pickupRestrictionController";
+import * as childContactController from "../controllers/children/childContactController";
+import * as childController from "../controllers/children/childController";
+import * as guardianshipController from "../controllers/children/guardianshipController";
+import * as pickupRestrictionController from "../controllers/children/pickupRestrictionController";
 import { allowRoles } from "../middleware/authentication";
 
 export const childRouter = Router();

@@ -1,10 +1,10 @@
 import { ROLES, STAFF_ROLES } from "@nidelle/contracts";
 import { Router } from "express";
-import * as gridController from "../controllers/gridController";
-import * as observationController from "../controllers/observationController";
-import * as planItemController from "../controllers/planItemController";
-import * as portraitController from "../controllers/portraitController";
-import * as suggestionController from "../controllers/suggestionController";
+import * as gridController from "../controllers/development/gridController";
+import * as observationController from "../controllers/development/observationController";
+import * as planItemController from "../controllers/development/planItemController";
+import * as portraitController from "../controllers/development/portraitController";
+import * as suggestionController from "../controllers/development/suggestionController";
 import { allowRoles } from "../middleware/authentication";
 
 export const developmentRouter = Router();

@@ -1,7 +1,7 @@
 import { ROLES } from "@nidelle/contracts";
 import { Router } from "express";
-import * as authorizationController from "../controllers/authorizationController";
-import * as documentController from "../controllers/documentController";
+import * as authorizationController from "../controllers/documents/authorizationController";
+import * as documentController from "../controllers/documents/documentController";
 import { allowRoles } from "../middleware/authentication";
 
 export const documentRouter = Router();

@@ -1,6 +1,6 @@
 import { STAFF_ROLES } from "@nidelle/contracts";
 import { Router } from "express";
-import * as emailController from "../controllers/emailController";
+import * as emailController from "../controllers/emails/emailController";
 import { allowRoles } from "../middleware/authentication";
 
 export const emailRouter = Router();

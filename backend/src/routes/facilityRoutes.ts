@@ -1,9 +1,9 @@
 import { ROLES } from "@nidelle/contracts";
 import { Router } from "express";
-import * as facilityController from "../controllers/facilityController";
-import * as groupController from "../controllers/groupController";
-import * as substitutionController from "../controllers/substitutionController";
-import * as userController from "../controllers/userController";
+import * as facilityController from "../controllers/facility/facilityController";
+import * as groupController from "../controllers/facility/groupController";
+import * as substitutionController from "../controllers/facility/substitutionController";
+import * as userController from "../controllers/facility/userController";
 import { allowRoles } from "../middleware/authentication";
 
 export const facilityRouter = Router();

@@ -1,6 +1,6 @@
 import { ROLES } from "@nidelle/contracts";
 import { Router } from "express";
-import * as homeController from "../controllers/homeController";
+import * as homeController from "../controllers/home/homeController";
 import { allowRoles } from "../middleware/authentication";
 
 export const homeRouter = Router();

@@ -1,6 +1,6 @@
 import { Router } from "express";
-import * as groupChangeController from "../controllers/groupChangeController";
-import * as rosterImportController from "../controllers/rosterImportController";
+import * as groupChangeController from "../controllers/imports/groupChangeController";
+import * as rosterImportController from "../controllers/imports/rosterImportController";
 import { allowRoles } from "../middleware/authentication";
 
 export const importRouter = Router();

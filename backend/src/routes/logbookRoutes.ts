@@ -1,7 +1,7 @@
 import { ROLES, STAFF_ROLES } from "@nidelle/contracts";
 import { Router } from "express";
-import * as logbookCommentController from "../controllers/logbookCommentController";
-import * as logbookController from "../controllers/logbookController";
+import * as logbookCommentController from "../controllers/logbook/logbookCommentController";
+import * as logbookController from "../controllers/logbook/logbookController";
 import { allowRoles } from "../middleware/authentication";
 
 export const logbookRouter = Router();

@@ -1,9 +1,9 @@
 import { ROLES, STAFF_ROLES } from "@nidelle/contracts";
 import { Router } from "express";
-import * as allergyController from "../controllers/allergyController";
-import * as dietRestrictionController from "../controllers/dietRestrictionController";
-import * as mealController from "../controllers/mealController";
-import * as safetyProfileController from "../controllers/safetyProfileController";
+import * as allergyController from "../controllers/meals/allergyController";
+import * as dietRestrictionController from "../controllers/meals/dietRestrictionController";
+import * as mealController from "../controllers/meals/mealController";
+import * as safetyProfileController from "../controllers/meals/safetyProfileController";
 import { allowRoles } from "../middleware/authentication";
 
 export const mealRouter = Router();

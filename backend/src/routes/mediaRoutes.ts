@@ -1,7 +1,7 @@
 import { ROLES, STAFF_ROLES } from "@nidelle/contracts";
 import { Router } from "express";
-import * as galleryController from "../controllers/galleryController";
-import * as mediaController from "../controllers/mediaController";
+import * as galleryController from "../controllers/media/galleryController";
+import * as mediaController from "../controllers/media/mediaController";
 import { allowRoles } from "../middleware/authentication";
 
 export const mediaRouter = Router();

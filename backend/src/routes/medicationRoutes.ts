@@ -1,7 +1,7 @@
 import { ROLES, STAFF_ROLES } from "@nidelle/contracts";
 import { Router } from "express";
-import * as medicationController from "../controllers/medicationController";
-import * as medicationDoseController from "../controllers/medicationDoseController";
+import * as medicationController from "../controllers/medications/medicationController";
+import * as medicationDoseController from "../controllers/medications/medicationDoseController";
 import { allowRoles } from "../middleware/authentication";
 
 export const medicationRouter = Router();

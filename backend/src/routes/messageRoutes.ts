@@ -1,8 +1,8 @@
 import { ROLES } from "@nidelle/contracts";
 import { Router } from "express";
-import * as conversationController from "../controllers/conversationController";
-import * as messageController from "../controllers/messageController";
-import * as presenceController from "../controllers/presenceController";
+import * as conversationController from "../controllers/messages/conversationController";
+import * as messageController from "../controllers/messages/messageController";
+import * as presenceController from "../controllers/messages/presenceController";
 import { allowRoles } from "../middleware/authentication";
 
 export const messageRouter = Router();

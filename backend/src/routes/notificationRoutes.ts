@@ -1,8 +1,8 @@
 import { ROLES, STAFF_ROLES } from "@nidelle/contracts";
 import { Router } from "express";
-import * as inboxController from "../controllers/inboxController";
-import * as missingChildController from "../controllers/missingChildController";
-import * as reminderController from "../controllers/reminderController";
+import * as inboxController from "../controllers/notifications/inboxController";
+import * as missingChildController from "../controllers/notifications/missingChildController";
+import * as reminderController from "../controllers/notifications/reminderController";
 import { allowRoles } from "../middleware/authentication";
 
 export const notificationRouter = Router();

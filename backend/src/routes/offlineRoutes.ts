@@ -1,5 +1,5 @@
 import { Router } from "express";
-import * as attendanceConflictController from "../controllers/attendanceConflictController";
+import * as attendanceConflictController from "../controllers/attendance/attendanceConflictController";
 import { allowRoles } from "../middleware/authentication";
 
 export const offlineRouter = Router();

@@ -1,9 +1,9 @@
 import { HOUSEHOLD_RECORD_ROLES, ROLES, STAFF_ROLES } from "@nidelle/contracts";
 import { Router } from "express";
-import * as accidentReportController from "../controllers/accidentReportController";
-import * as agreementController from "../controllers/agreementController";
-import * as contributionController from "../controllers/contributionController";
-import * as registrationController from "../controllers/registrationController";
+import * as accidentReportController from "../controllers/paperwork/accidentReportController";
+import * as agreementController from "../controllers/paperwork/agreementController";
+import * as contributionController from "../controllers/paperwork/contributionController";
+import * as registrationController from "../controllers/paperwork/registrationController";
 import { allowRoles } from "../middleware/authentication";
 
 export const paperworkRouter = Router();

@@ -1,8 +1,8 @@
 import { ROLES } from "@nidelle/contracts";
 import { Router } from "express";
-import * as archiveController from "../controllers/archiveController";
-import * as auditController from "../controllers/auditController";
-import * as erasureController from "../controllers/erasureController";
+import * as archiveController from "../controllers/privacy/archiveController";
+import * as auditController from "../controllers/privacy/auditController";
+import * as erasureController from "../controllers/privacy/erasureController";
 import { allowRoles } from "../middleware/authentication";
 
 export const privacyRouter = Router();

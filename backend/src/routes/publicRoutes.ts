@@ -1,7 +1,7 @@
 import { Router } from "express";
-import * as archiveController from "../controllers/archiveController";
-import * as authController from "../controllers/authController";
-import * as healthController from "../controllers/healthController";
+import * as archiveController from "../controllers/privacy/archiveController";
+import * as authController from "../controllers/accounts/authController";
+import * as healthController from "../controllers/operations/healthController";
 
 /** The only routes that require no session. */
 export const publicRouter = Router();

@@ -1,5 +1,5 @@
 import { Router } from "express";
-import * as reportController from "../controllers/reportController";
+import * as reportController from "../controllers/reports/reportController";
 import { allowRoles } from "../middleware/authentication";
 
 export const reportRouter = Router();

@@ -2,7 +2,7 @@ import { getLocalDate, type Facility, type Identity, type User } from "@nidelle/
 import { runWithFileRollback } from "../adapters/fileRollback";
 import { createDatabaseClient, runTransaction, type DatabaseClient } from "../db/databaseClient";
 import type { Dependencies } from "../dependencies";
-import { createSessionLoader, type SessionLoader } from "./sessionLoader";
+import { createSessionLoader, type SessionLoader } from "./accounts/sessionLoader";
 
 /** For an operation with no session: login, or a job that spans facilities. */
 export interface SystemContext extends Dependencies {

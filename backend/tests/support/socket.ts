@@ -3,7 +3,7 @@ import { once } from "node:events";
 import { TEST_DATE } from "@nidelle/dev/testing/constants";
 import { onTestFinished, vi } from "vitest";
 import { WebSocket } from "ws";
-import { REALTIME_CHANNEL } from "../../src/repositories/realtimeRepository";
+import { REALTIME_CHANNEL } from "../../src/repositories/operations/realtimeRepository";
 
 const FRAME_TIMEOUT_MS = 15_000;
 

@@ -1,0 +1,48 @@
+import { ARCHIVE_LIFETIME_DAYS, type Language, type MediaPurpose, type NotificationText } from "@nidelle/contracts";
+import type { RecipientLocale } from "../notifications/notificationTexts";
+
+interface ArchiveTexts {
+  /** ASCII only, like every entry name. */
+  directories: Record<MediaPurpose | "logbook" | "portrait", string>;
+  logbookTitle: string;
+  headers: Record<"time" | "section" | "details", string>;
+}
+
+const SHARED_DIRECTORIES = {
+  gallery: "photos",
+  message: "messages",
+  observation: "observations",
+  document: "documents",
+  portrait: "portraits",
+};
+
+export const ARCHIVE_TEXTS: Record<Language, ArchiveTexts> = {
+  fr: {
+    directories: { ...SHARED_DIRECTORIES, medication: "medicaments", logbook: "journal" },
+    logbookTitle: "Journal de bord",
+    headers: { time: "Heure", section: "Rubrique", details: "Détails" },
+  },
+  en: {
+    directories: { ...SHARED_DIRECTORIES, medication: "medications", logbook: "logbook" },
+    logbookTitle: "Logbook",
+    headers: { time: "Time", section: "Section", details: "Details" },
+  },
+};
+
+export function buildArchiveReadyText({ language }: RecipientLocale, firstName: string): NotificationText {
+  return language === "fr"
+    ? { title: `Archive prête : ${firstName}`, body: `Vous avez ${ARCHIVE_LIFETIME_DAYS} jours pour l’enregistrer.` }
+    : { title: `${firstName}’s archive is ready`, body: `You have ${ARCHIVE_LIFETIME_DAYS} days to save it.` };
+}
+
+export function buildAccountDeletedText({ language }: RecipientLocale, name: string): NotificationText {
+  return language === "fr"
+    ? {
+        title: `${name} a supprimé son compte`,
+        body: "Vérifiez les groupes, les contacts et les autorisations qui dépendaient de cette personne.",
+      }
+    : {
+        title: `${name} deleted their account`,
+        body: "Check the groups, contacts and authorizations that relied on this person.",
+      };
+}

@@ -1,0 +1,63 @@
+import { getCalendarYear, getFullName, type AgreementTerms, type Child } from "@nidelle/contracts";
+import { AGREEMENT_TEXTS } from "../../locales/paperwork/agreementTexts";
+import { PAPERWORK_TEXTS } from "../../locales/paperwork/paperworkTexts";
+import {
+  buildChildBlocks,
+  buildFieldSection,
+  buildOptionalParagraph,
+  buildScheduleTable,
+  formatPdfAmount,
+} from "./paperworkBlocks";
+import { createPdfFormatters, type PdfContent, type PdfContext } from "../renderPdf";
+
+export function buildAgreementPdfContent(
+  context: PdfContext,
+  child: Child,
+  guardianName: string,
+  terms: AgreementTerms,
+): PdfContent {
+  const { facility } = context;
+  const texts = AGREEMENT_TEXTS[facility.language];
+  const labels = PAPERWORK_TEXTS[facility.language];
+  const { formatDate, formatClockTime } = createPdfFormatters(context);
+  const years = new Set([terms.startDate, terms.endDate].map(getCalendarYear));
+  const fees = [{ description: texts.feeUnits[terms.feeUnit], amountCents: terms.feeCents }, ...terms.additionalFees];
+
+  return {
+    title: `${texts.titles[facility.region]} ${[...years].join("-")}`,
+    subtitle: getFullName(child),
+    blocks: [
+      ...buildChildBlocks(context, child, [{ label: labels.parent, value: guardianName }]),
+      ...buildFieldSection(texts.period, [
+        { label: texts.startDate, value: formatDate(terms.startDate) },
+        { label: texts.endDate, value: formatDate(terms.endDate) },
+        {
+          label: texts.hours,
+          value: `${formatClockTime(terms.arrivalTime)} – ${formatClockTime(terms.departureTime)}`,
+        },
+      ]),
+      buildScheduleTable(context, terms.schedule),
+      { type: "heading", text: texts.servicesAndFees },
+      {
+        type: "fields",
+        fields: [
+          {
+            label: texts.includedServices,
+            value: terms.services.map((service) => texts.services[service]).join(" · "),
+          },
+          { label: texts.payment, value: texts.paymentFrequencies[terms.paymentFrequency] },
+        ],
+      },
+      {
+        type: "table",
+        columns: [
+          { header: texts.fee, weight: 3 },
+          { header: texts.amount, align: "right" },
+        ],
+        rows: fees.map(({ description, amountCents }) => [description, formatPdfAmount(context, amountCents)]),
+      },
+      ...buildOptionalParagraph(texts.conditions, terms.conditions),
+      { type: "note", text: texts.formatCommitment(facility.name, guardianName) },
+    ],
+  };
+}

@@ -1,0 +1,49 @@
+import type { CreateOverrideRequestInput, OverrideRequest, OverrideRequestStatus } from "@nidelle/contracts";
+import sql from "sql-template-tag";
+import type { DatabaseClient } from "../../db/databaseClient";
+import { selectAccessibleChildIds, type AccessScope } from "../children/accessRepository";
+import type { ChildDayKey } from "./attendanceRepository";
+
+interface NewOverrideRequest extends CreateOverrideRequestInput, ChildDayKey {
+  facilityId: string;
+  authorId: string;
+  createdAt: Date;
+}
+
+const REQUEST_COLUMNS = sql`
+  id, child_id, date, pickup_name, status, author_id, created_at,
+  (SELECT first_name FROM children WHERE children.id = child_id),
+  (SELECT last_name FROM children WHERE children.id = child_id),
+  (SELECT name FROM users WHERE users.id = author_id) AS author_name`;
+
+export function findRequest(
+  db: DatabaseClient,
+  scope: AccessScope,
+  requestId: string,
+): Promise<OverrideRequest | null> {
+  return db.queryOptionalRow(sql`
+    SELECT ${REQUEST_COLUMNS} FROM override_requests
+    WHERE id = ${requestId} AND child_id IN (${selectAccessibleChildIds(scope)})`);
+}
+
+export function insertRequest(db: DatabaseClient, request: NewOverrideRequest): Promise<OverrideRequest> {
+  return db.queryRow(sql`
+    INSERT INTO override_requests (facility_id, child_id, date, pickup_name, status, author_id, created_at)
+    VALUES (${request.facilityId}, ${request.childId}, ${request.date}, ${request.pickupName}, 'pending',
+      ${request.authorId}, ${request.createdAt})
+    RETURNING ${REQUEST_COLUMNS}`);
+}
+
+export async function updateStatus(
+  db: DatabaseClient,
+  requestId: string,
+  status: OverrideRequestStatus,
+): Promise<void> {
+  await db.executeStatement(sql`UPDATE override_requests SET status = ${status} WHERE id = ${requestId}`);
+}
+
+export async function cancelPendingRequest(db: DatabaseClient, { childId, date }: ChildDayKey): Promise<void> {
+  await db.executeStatement(sql`
+    UPDATE override_requests SET status = 'cancelled'
+    WHERE child_id = ${childId} AND date = ${date} AND status = 'pending'`);
+}

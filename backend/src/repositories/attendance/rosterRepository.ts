@@ -1,0 +1,76 @@
+import type { DatePeriod, PickupRules, RosterChild } from "@nidelle/contracts";
+import sql from "sql-template-tag";
+import type { DatabaseClient } from "../../db/databaseClient";
+import { selectAbsenceSummaries } from "../absences/absenceRepository";
+import { selectAccessibleChildIds, type AccessScope } from "../children/accessRepository";
+
+export const ENROLLMENT_JSON = sql`json_build_object(
+  'groupId', group_id, 'startDate', start_date, 'endDate', end_date, 'schedule', schedule,
+  'expectedArrivalTime', to_char(expected_arrival_time, 'HH24:MI'))`;
+
+export const EVENT_SUMMARY_JSON = sql`json_build_object(
+  'id', id, 'type', type, 'at', to_char(at AT TIME ZONE 'UTC', 'YYYY-MM-DD"T"HH24:MI:SS.MS"Z"'),
+  'groupId', group_id, 'pickupName', pickup_name)`;
+
+/** The RosterContact list of the `children` row in the enclosing query. */
+const EMERGENCY_CONTACTS_JSON = sql`to_json(ARRAY(
+  (SELECT json_build_object('name', users.name, 'relation', relation, 'phone', users.phone)
+    FROM guardianships JOIN users ON users.id = guardianships.user_id
+    WHERE child_id = children.id AND users.phone IS NOT NULL AND users.status <> 'deactivated' ORDER BY users.name)
+  UNION ALL
+  (SELECT json_build_object('name', name, 'relation', relation, 'phone', phone) FROM child_contacts
+    WHERE child_id = children.id AND is_emergency_contact ORDER BY name)))`;
+
+/** The PickupRules of the `children` row in the enclosing query. */
+const PICKUP_RULES_JSON = sql`json_build_object(
+  'listedPeople', ARRAY(
+    (SELECT json_build_object('name', users.name, 'relation', relation)
+      FROM guardianships JOIN users ON users.id = guardianships.user_id
+      WHERE child_id = children.id AND can_pick_up AND users.status <> 'deactivated' ORDER BY users.name)
+    UNION ALL
+    (SELECT json_build_object('name', name, 'relation', relation) FROM child_contacts
+      WHERE child_id = children.id AND is_authorized_pickup ORDER BY name)),
+  'restrictions', ARRAY(
+    SELECT json_build_object('name', restrictions.name, 'userName', users.name, 'note', note)
+    FROM pickup_restrictions AS restrictions LEFT JOIN users ON users.id = restrictions.user_id
+    WHERE child_id = children.id ORDER BY restrictions.name))`;
+
+export async function getPickupRules(db: DatabaseClient, childId: string): Promise<PickupRules> {
+  const { pickupRules } = await db.queryRow<{ pickupRules: PickupRules }>(sql`
+    SELECT ${PICKUP_RULES_JSON} AS pickup_rules FROM children WHERE id = ${childId}`);
+  return pickupRules;
+}
+
+/** Returns the children who are enrolled today, and any child who is present although no longer enrolled. */
+export function listRosterChildren(
+  db: DatabaseClient,
+  scope: AccessScope,
+  absencePeriod: DatePeriod,
+): Promise<RosterChild[]> {
+  return db.queryRows(sql`
+    SELECT children.id, children.first_name, children.last_name,
+      enrollment.group_id, enrollment.schedule, enrollment.expected_arrival_time, enrollment.end_date,
+      ${PICKUP_RULES_JSON} AS pickup_rules,
+      ${EMERGENCY_CONTACTS_JSON} AS emergency_contacts,
+      ${selectAbsenceSummaries(absencePeriod)} AS absences,
+      to_json(ARRAY(
+        SELECT ${ENROLLMENT_JSON} FROM enrollments WHERE child_id = children.id AND start_date > enrollment.end_date
+      )) AS later_enrollments,
+      (SELECT json_build_object('id', id, 'pickupName', pickup_name, 'status', status) FROM override_requests
+        WHERE child_id = children.id AND date = ${scope.today} ORDER BY sequence_number DESC LIMIT 1
+      ) AS override_request,
+      to_json(ARRAY(
+        SELECT ${EVENT_SUMMARY_JSON} FROM attendance_events
+        WHERE child_id = children.id AND date = ${scope.today} AND superseded_at IS NULL ORDER BY at
+      )) AS events
+    FROM children
+    CROSS JOIN LATERAL (
+      SELECT group_id, schedule, expected_arrival_time, end_date, period @> ${scope.today}::date AS is_current
+      FROM enrollments WHERE child_id = children.id
+      ORDER BY is_current DESC, start_date DESC LIMIT 1
+    ) AS enrollment
+    LEFT JOIN open_visits ON open_visits.child_id = children.id AND open_visits.date = ${scope.today}
+    WHERE children.id IN (${selectAccessibleChildIds(scope)})
+      AND ((enrollment.is_current AND children.status <> 'registered') OR open_visits.child_id IS NOT NULL)
+    ORDER BY children.first_name, children.last_name, children.id`);
+}

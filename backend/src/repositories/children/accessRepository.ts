@@ -1,0 +1,134 @@
+import { DEPARTURE_ACCESS_DAYS, ROLES, type Role, type User } from "@nidelle/contracts";
+import sql, { empty, join, type Sql } from "sql-template-tag";
+import type { DatabaseClient } from "../../db/databaseClient";
+
+/** The user and the facility date for which access is evaluated. A ServiceContext satisfies it. */
+export interface AccessScope {
+  actor: Pick<User, "id" | "facilityId" | "role">;
+  today: string;
+}
+
+export interface ChildAccess {
+  userId: string;
+  role: Role;
+  childId: string;
+}
+
+/** Selects `(user_id, group_id)` for the staff assignments in effect on `date`. */
+export function selectActiveAssignments(date: string): Sql {
+  return sql`
+    SELECT user_id, group_id FROM staff_assignments
+    WHERE start_date IS NULL OR ${date}::date BETWEEN start_date AND end_date`;
+}
+
+/**
+ * True when the outer query's row of `enrollments` covers `date`. With the equivalent `period @> date`, the planner
+ * reads the enrollments of every facility from the exclusion index, unless the query selects a single child.
+ */
+export function buildEnrolledCondition(date: Sql): Sql {
+  return sql`${date} BETWEEN enrollments.start_date AND coalesce(enrollments.end_date, 'infinity')`;
+}
+
+/** True when the outer query's row of `enrollments` ends on or after `date`. It also avoids the exclusion index. */
+export function buildUnfinishedEnrollmentCondition(date: string): Sql {
+  return sql`coalesce(enrollments.end_date, 'infinity') >= ${date}::date`;
+}
+
+/**
+ * For each role, selects `(user_id, role, child_id)` for every grant of access on `date`; a pair can repeat. This is
+ * the only definition of child access. It serves record checks, list filters, notifications and socket recipients.
+ */
+const CHILD_ACCESS_BY_ROLE: Record<Role, (date: string) => Sql> = {
+  manager: () => sql`
+    SELECT users.id AS user_id, users.role, children.id AS child_id
+    FROM users JOIN children USING (facility_id)
+    WHERE users.role = 'manager' AND users.status <> 'deactivated'`,
+  // Access ends DEPARTURE_ACCESS_DAYS after the child's last enrollment.
+  guardian: (date) => sql`
+    SELECT users.id AS user_id, users.role, guardianships.child_id
+    FROM users JOIN guardianships ON guardianships.user_id = users.id
+    WHERE users.role = 'guardian' AND users.status <> 'deactivated' AND (
+      SELECT max(coalesce(end_date, 'infinity')) FROM enrollments WHERE enrollments.child_id = guardianships.child_id
+    ) >= ${date}::date - ${DEPARTURE_ACCESS_DAYS}::integer`,
+  educator: (date) => sql`
+    SELECT users.id AS user_id, users.role, enrollments.child_id
+    FROM users
+    JOIN (${selectActiveAssignments(date)}) AS assignments ON assignments.user_id = users.id
+    JOIN enrollments ON enrollments.group_id = assignments.group_id AND ${buildEnrolledCondition(sql`${date}::date`)}
+    WHERE users.role = 'educator' AND users.status <> 'deactivated'
+    UNION ALL
+    SELECT users.id, users.role, events.child_id
+    FROM users
+    JOIN (${selectActiveAssignments(date)}) AS assignments ON assignments.user_id = users.id
+    JOIN attendance_events AS events ON events.group_id = assignments.group_id AND events.date = ${date}
+    WHERE users.role = 'educator' AND users.status <> 'deactivated' AND events.superseded_at IS NULL`,
+};
+
+/** Selects the grants of every role. */
+export function selectChildAccess(date: string): Sql {
+  const selections = ROLES.map((role) => CHILD_ACCESS_BY_ROLE[role](date));
+  return join(selections, " UNION ALL ");
+}
+
+/** For list filters: `WHERE child_id IN (${selectAccessibleChildIds(scope)})`. */
+export function selectAccessibleChildIds({ actor, today }: AccessScope): Sql {
+  return sql`SELECT child_id FROM (${CHILD_ACCESS_BY_ROLE[actor.role](today)}) AS access WHERE user_id = ${actor.id}`;
+}
+
+/**
+ * True when the actor has access to the child of the outer query's row of `table`. For a manager, the facility implies
+ * that access, and a redundant join would make the planner sort the facility's whole history to return one page.
+ */
+export function buildAccessibleRowCondition(scope: AccessScope, table: Sql): Sql {
+  const isInFacility = sql`${table}.facility_id = ${scope.actor.facilityId}`;
+  if (scope.actor.role === "manager") {
+    return isInFacility;
+  }
+  return sql`${isInFacility} AND ${table}.child_id IN (${selectAccessibleChildIds(scope)})`;
+}
+
+/**
+ * For the dated records of a facility or of a group, such as menus and plans. Always true for staff. True for a
+ * guardian unless `dateColumn` is after every enrollment of their children (in `groupIdColumn`, when defined).
+ */
+export function buildBeforeDepartureCondition(scope: AccessScope, dateColumn: Sql, groupIdColumn?: Sql): Sql {
+  if (scope.actor.role !== "guardian") {
+    return sql`true`;
+  }
+  return sql`EXISTS (
+    SELECT FROM enrollments
+    WHERE enrollments.child_id = ANY(ARRAY(${selectAccessibleChildIds(scope)}))
+      AND ${dateColumn} <= coalesce(enrollments.end_date, 'infinity')
+      ${groupIdColumn ? sql`AND enrollments.group_id = ${groupIdColumn}` : empty})`;
+}
+
+export function findChildAccess(db: DatabaseClient, scope: AccessScope, childId: string): Promise<ChildAccess | null> {
+  return db.queryOptionalRow(sql`
+    SELECT user_id, role, child_id FROM (${CHILD_ACCESS_BY_ROLE[scope.actor.role](scope.today)}) AS access
+    WHERE user_id = ${scope.actor.id} AND child_id = ${childId}
+    LIMIT 1`);
+}
+
+export function findInaccessibleChildId(
+  db: DatabaseClient,
+  scope: AccessScope,
+  childIds: string[],
+): Promise<{ id: string } | null> {
+  return db.queryOptionalRow(sql`
+    SELECT id FROM unnest(${childIds}::uuid[]) AS id WHERE id NOT IN (${selectAccessibleChildIds(scope)}) LIMIT 1`);
+}
+
+/** Returns one row for each user, invited or active, who has access to the child on `date`. */
+export function listChildAccess(db: DatabaseClient, childId: string, date: string): Promise<ChildAccess[]> {
+  return db.queryRows(sql`
+    SELECT DISTINCT user_id, role, child_id FROM (${selectChildAccess(date)}) AS access WHERE child_id = ${childId}`);
+}
+
+/** Ignores an educator who has not accepted an invitation. */
+export async function hasActiveEducator(db: DatabaseClient, childId: string, date: string): Promise<boolean> {
+  const row = await db.queryOptionalRow(sql`
+    SELECT user_id FROM (${CHILD_ACCESS_BY_ROLE.educator(date)}) AS access JOIN users ON users.id = access.user_id
+    WHERE child_id = ${childId} AND users.status = 'active'
+    LIMIT 1`);
+  return row !== null;
+}

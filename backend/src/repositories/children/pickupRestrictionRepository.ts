@@ -1,0 +1,47 @@
+import type { CreatePickupRestrictionInput, PickupRestriction, UpdatePickupRestrictionInput } from "@nidelle/contracts";
+import sql from "sql-template-tag";
+import { buildAssignments } from "../../db/assignments";
+import type { DatabaseClient } from "../../db/databaseClient";
+
+const RESTRICTION_COLUMNS = sql`
+  id, child_id, user_id, name, note, (SELECT name FROM users WHERE users.id = user_id) AS user_name`;
+
+export function listRestrictions(db: DatabaseClient, childId: string): Promise<PickupRestriction[]> {
+  return db.queryRows(sql`
+    SELECT ${RESTRICTION_COLUMNS} FROM pickup_restrictions WHERE child_id = ${childId} ORDER BY name`);
+}
+
+export function findRestriction(
+  db: DatabaseClient,
+  facilityId: string,
+  restrictionId: string,
+): Promise<PickupRestriction | null> {
+  return db.queryOptionalRow(sql`
+    SELECT ${RESTRICTION_COLUMNS} FROM pickup_restrictions
+    WHERE facility_id = ${facilityId} AND id = ${restrictionId}`);
+}
+
+export function insertRestriction(
+  db: DatabaseClient,
+  facilityId: string,
+  input: CreatePickupRestrictionInput,
+): Promise<PickupRestriction> {
+  return db.queryRow(sql`
+    INSERT INTO pickup_restrictions (facility_id, child_id, user_id, name, note)
+    VALUES (${facilityId}, ${input.childId}, ${input.userId}, ${input.name}, ${input.note})
+    RETURNING ${RESTRICTION_COLUMNS}`);
+}
+
+export function updateRestriction(
+  db: DatabaseClient,
+  restrictionId: string,
+  input: UpdatePickupRestrictionInput,
+): Promise<PickupRestriction> {
+  const assignments = buildAssignments({ name: input.name, note: input.note });
+  return db.queryRow(sql`
+    UPDATE pickup_restrictions SET ${assignments} WHERE id = ${restrictionId} RETURNING ${RESTRICTION_COLUMNS}`);
+}
+
+export async function deleteRestriction(db: DatabaseClient, restrictionId: string): Promise<void> {
+  await db.executeStatement(sql`DELETE FROM pickup_restrictions WHERE id = ${restrictionId}`);
+}

@@ -1,0 +1,118 @@
+import type {
+  DomainProgress,
+  LatestObservation,
+  Observation,
+  ObservationQuery,
+  Page,
+  UpdateObservationInput,
+  User,
+} from "@nidelle/contracts";
+import sql from "sql-template-tag";
+import { buildAssignments } from "../../db/assignments";
+import type { DatabaseClient } from "../../db/databaseClient";
+import { queryPage } from "../../db/pagination";
+import { selectAccessibleChildIds, type AccessScope } from "../children/accessRepository";
+
+type NewObservation = Pick<Observation, "id" | "childId" | "gridId" | "gridVersion" | "scores" | "notes" | "at">;
+
+const SELECT_OBSERVATIONS = sql`
+  SELECT observations.id, child_id, observations.grid_id, grid_version, scores, notes, author_id, at,
+    versions.name AS grid_name, versions.criteria, users.name AS author_name,
+    ARRAY(SELECT media_id FROM observation_media WHERE observation_id = observations.id ORDER BY sort_index) AS media_ids
+  FROM observations
+  JOIN grid_versions AS versions ON versions.grid_id = observations.grid_id AND versions.version = grid_version
+  JOIN users ON users.id = author_id`;
+
+export function listObservations(db: DatabaseClient, query: ObservationQuery): Promise<Page<Observation>> {
+  const selection = sql`${SELECT_OBSERVATIONS} WHERE child_id = ${query.childId}`;
+  return queryPage(db, selection, { column: "at", direction: "DESC" }, query);
+}
+
+/** Returns the child's observations from `startInstant` (inclusive) to `endInstant` (exclusive), oldest first. */
+export function listObservationsBetween(
+  db: DatabaseClient,
+  childId: string,
+  startInstant: string,
+  endInstant: string,
+): Promise<Observation[]> {
+  return db.queryRows(sql`
+    ${SELECT_OBSERVATIONS}
+    WHERE child_id = ${childId} AND at >= ${startInstant} AND at < ${endInstant}
+    ORDER BY at, observations.id`);
+}
+
+export function findObservation(
+  db: DatabaseClient,
+  scope: AccessScope,
+  observationId: string,
+): Promise<Observation | null> {
+  return db.queryOptionalRow(sql`
+    ${SELECT_OBSERVATIONS}
+    WHERE observations.id = ${observationId} AND child_id IN (${selectAccessibleChildIds(scope)})`);
+}
+
+/** Returns one row for each accessible child who has an observation. */
+export function listLatestObservations(db: DatabaseClient, scope: AccessScope): Promise<LatestObservation[]> {
+  return db.queryRows(sql`
+    SELECT children.id AS child_id, latest.at
+    FROM children, LATERAL (SELECT at FROM observations WHERE child_id = children.id ORDER BY at DESC LIMIT 1) AS latest
+    WHERE children.id IN (${selectAccessibleChildIds(scope)})`);
+}
+
+export function listDomainProgress(
+  db: DatabaseClient,
+  childId: string,
+  startInstant: string,
+  timezone: string,
+): Promise<DomainProgress[]> {
+  return db.queryRows(sql`
+    SELECT criterion ->> 'domain' AS domain, date_trunc('month', at AT TIME ZONE ${timezone})::date AS month,
+      avg((scores ->> (criterion ->> 'id'))::float8 / (jsonb_array_length(criterion -> 'scale') - 1)) AS mean_level
+    FROM observations
+    JOIN grid_versions AS versions ON versions.grid_id = observations.grid_id AND versions.version = grid_version
+    JOIN jsonb_array_elements(versions.criteria) WITH ORDINALITY AS elements (criterion, sort_index)
+      ON scores ? (criterion ->> 'id')
+    WHERE child_id = ${childId} AND at >= ${startInstant}
+    GROUP BY domain, month
+    ORDER BY month, min(sort_index), domain`);
+}
+
+export async function lockObservation(db: DatabaseClient, facilityId: string, observationId: string): Promise<void> {
+  await db.executeStatement(sql`
+    SELECT FROM observations WHERE facility_id = ${facilityId} AND id = ${observationId} FOR NO KEY UPDATE`);
+}
+
+/** Returns false when `input.id` already exists. */
+export async function insertObservation(db: DatabaseClient, author: User, input: NewObservation): Promise<boolean> {
+  const row = await db.queryOptionalRow(sql`
+    INSERT INTO observations (id, facility_id, child_id, grid_id, grid_version, scores, notes, author_id, at)
+    VALUES (${input.id}, ${author.facilityId}, ${input.childId}, ${input.gridId}, ${input.gridVersion},
+      ${JSON.stringify(input.scores)}, ${input.notes}, ${author.id}, ${input.at})
+    ON CONFLICT DO NOTHING RETURNING id`);
+  return row !== null;
+}
+
+export async function updateObservation(
+  db: DatabaseClient,
+  observationId: string,
+  { scores, notes, at }: UpdateObservationInput,
+): Promise<void> {
+  const assignments = buildAssignments({ scores: scores && JSON.stringify(scores), notes, at });
+  await db.executeStatement(sql`UPDATE observations SET ${assignments} WHERE id = ${observationId}`);
+}
+
+export async function replaceObservationMedia(
+  db: DatabaseClient,
+  facilityId: string,
+  observationId: string,
+  mediaIds: string[],
+): Promise<void> {
+  await db.executeStatement(sql`DELETE FROM observation_media WHERE observation_id = ${observationId}`);
+  await db.executeStatement(sql`
+    INSERT INTO observation_media (facility_id, observation_id, media_id, sort_index)
+    SELECT ${facilityId}::uuid, ${observationId}::uuid, * FROM unnest(${mediaIds}::uuid[]) WITH ORDINALITY`);
+}
+
+export async function deleteObservation(db: DatabaseClient, observationId: string): Promise<void> {
+  await db.executeStatement(sql`DELETE FROM observations WHERE id = ${observationId}`);
+}

@@ -1,0 +1,100 @@
+import type { CreatePlanItemInput, Group, Page, PageQuery, PlanItem, UpdatePlanItemInput } from "@nidelle/contracts";
+import sql, { empty, join, type Sql } from "sql-template-tag";
+import { buildAssignments } from "../../db/assignments";
+import type { DatabaseClient } from "../../db/databaseClient";
+import { queryPage } from "../../db/pagination";
+import {
+  buildBeforeDepartureCondition,
+  selectAccessibleChildIds,
+  selectActiveAssignments,
+  type AccessScope,
+} from "../children/accessRepository";
+
+const PLAN_ITEM_COLUMNS = sql`id, group_id, date, time, title, objective, domain`;
+
+/** Selects the groups whose plan the actor can access: for a guardian, each child's current, next or last group. */
+function selectPlanGroups(scope: AccessScope): Sql {
+  const { actor, today } = scope;
+  const roleConditions = {
+    manager: empty,
+    educator: sql`AND id IN (
+      SELECT group_id FROM (${selectActiveAssignments(today)}) AS assignments WHERE user_id = ${actor.id})`,
+    guardian: sql`AND id IN (
+      SELECT group_id FROM enrollments
+      WHERE child_id IN (${selectAccessibleChildIds(scope)}) AND NOT EXISTS (
+        SELECT FROM enrollments AS later
+        WHERE later.child_id = enrollments.child_id AND later.start_date > enrollments.start_date
+          AND later.start_date <= ${today}))`,
+  };
+  return sql`
+    SELECT id, facility_id, name, room, capacity FROM groups
+    WHERE facility_id = ${actor.facilityId} AND archived_at IS NULL ${roleConditions[actor.role]}`;
+}
+
+export function listPlanGroups(db: DatabaseClient, scope: AccessScope, query: PageQuery): Promise<Page<Group>> {
+  return queryPage(db, selectPlanGroups(scope), { column: "name", direction: "ASC" }, query);
+}
+
+export function findPlanGroup(db: DatabaseClient, scope: AccessScope, groupId: string): Promise<Group | null> {
+  return db.queryOptionalRow(sql`${selectPlanGroups(scope)} AND id = ${groupId}`);
+}
+
+/** Serializes the writes to a group's plan. Returns null when the group is out of scope. */
+export function lockPlanGroup(db: DatabaseClient, scope: AccessScope, groupId: string): Promise<Group | null> {
+  return db.queryOptionalRow(sql`${selectPlanGroups(scope)} AND id = ${groupId} FOR NO KEY UPDATE`);
+}
+
+export function listWeekItems(
+  db: DatabaseClient,
+  scope: AccessScope,
+  groupId: string,
+  weekStart: string,
+): Promise<PlanItem[]> {
+  return db.queryRows(sql`
+    SELECT ${PLAN_ITEM_COLUMNS} FROM plan_items
+    WHERE group_id = ${groupId} AND date BETWEEN ${weekStart} AND ${weekStart}::date + 6
+      AND ${buildBeforeDepartureCondition(scope, sql`plan_items.date`, sql`plan_items.group_id`)}
+    ORDER BY date, time, title, id`);
+}
+
+export function lockPlanItem(db: DatabaseClient, scope: AccessScope, itemId: string): Promise<PlanItem | null> {
+  return db.queryOptionalRow(sql`
+    SELECT ${PLAN_ITEM_COLUMNS} FROM plan_items
+    WHERE id = ${itemId} AND group_id IN (SELECT id FROM (${selectPlanGroups(scope)}) AS plan_groups)
+    FOR UPDATE`);
+}
+
+function buildInsertion(facilityId: string, inputs: CreatePlanItemInput[]): Sql {
+  const rows = inputs.map(
+    ({ groupId, date, time, title, objective, domain }) =>
+      sql`(${facilityId}, ${groupId}, ${date}, ${time}, ${title}, ${objective}, ${domain})`,
+  );
+  return sql`INSERT INTO plan_items (facility_id, group_id, date, time, title, objective, domain) VALUES ${join(rows)}`;
+}
+
+export function insertPlanItem(db: DatabaseClient, facilityId: string, input: CreatePlanItemInput): Promise<PlanItem> {
+  return db.queryRow(sql`${buildInsertion(facilityId, [input])} RETURNING ${PLAN_ITEM_COLUMNS}`);
+}
+
+export async function insertPlanItems(
+  db: DatabaseClient,
+  facilityId: string,
+  inputs: CreatePlanItemInput[],
+): Promise<void> {
+  if (inputs.length > 0) {
+    await db.executeStatement(buildInsertion(facilityId, inputs));
+  }
+}
+
+export function updatePlanItem(
+  db: DatabaseClient,
+  itemId: string,
+  { date, time, title, objective, domain }: UpdatePlanItemInput,
+): Promise<PlanItem> {
+  const assignments = buildAssignments({ date, time, title, objective, domain });
+  return db.queryRow(sql`UPDATE plan_items SET ${assignments} WHERE id = ${itemId} RETURNING ${PLAN_ITEM_COLUMNS}`);
+}
+
+export async function deletePlanItem(db: DatabaseClient, itemId: string): Promise<void> {
+  await db.executeStatement(sql`DELETE FROM plan_items WHERE id = ${itemId}`);
+}

@@ -1,0 +1,65 @@
+import { CARE_DOCUMENT_KINDS, HOUSEHOLD_DOCUMENT_KINDS } from "@nidelle/contracts";
+import sql, { type Sql } from "sql-template-tag";
+import { selectAccessibleChildIds, selectChildAccess, type AccessScope } from "../children/accessRepository";
+
+/** A signer reads the version that awaits them, and every version that they signed. */
+function buildSignerCondition({ actor }: AccessScope): Sql {
+  return sql`EXISTS (
+    SELECT FROM document_signers AS signers
+    WHERE signers.document_id = versions.document_id AND signers.version = versions.version
+      AND signers.user_id = ${actor.id}
+      AND (signers.signed_at IS NOT NULL OR versions.version = documents.current_version))`;
+}
+
+/** True when the owner of the outer query's row of `documents` is in the actor's scope. Necessary, not sufficient. */
+export function buildReadableOwnerCondition(scope: AccessScope): Sql {
+  const { actor } = scope;
+  const hasChildAccess = sql`documents.child_id IN (${selectAccessibleChildIds(scope)})`;
+  const conditionsByRole = {
+    manager: sql`true`,
+    educator: sql`documents.owner_type = 'facility' OR documents.staff_user_id = ${actor.id} OR ${hasChildAccess}`,
+    guardian: hasChildAccess,
+  };
+  return sql`documents.facility_id = ${actor.facilityId} AND (${conditionsByRole[actor.role]})`;
+}
+
+/**
+ * True when the actor can read the outer query's row of `document_versions AS versions`, joined to `documents`.
+ * This is the only definition of document access. It serves lists, single records and files.
+ */
+export function buildReadableVersionCondition(scope: AccessScope): Sql {
+  const { actor } = scope;
+  const isSigner = buildSignerCondition(scope);
+  const isShared = sql`(
+    documents.is_shared AND documents.kind <> ALL(${HOUSEHOLD_DOCUMENT_KINDS})
+    AND documents.archived_at IS NULL AND versions.version = documents.current_version)`;
+  const isCareDocument = sql`(documents.owner_type = 'child' AND documents.kind = ANY(${CARE_DOCUMENT_KINDS}))`;
+  const conditionsByRole = {
+    manager: sql`true`,
+    educator: sql`documents.owner_type = 'staff' OR (documents.owner_type = 'facility' AND ${isShared})
+      OR ${isCareDocument} OR ${isSigner}`,
+    guardian: sql`versions.created_by = ${actor.id} OR ${isShared} OR ${isSigner}`,
+  };
+  return sql`${buildReadableOwnerCondition(scope)} AND (${conditionsByRole[actor.role]})`;
+}
+
+/** The payments of an attendance sheet are private to the guardian who made them. */
+const HAS_ANOTHER_PAYER = sql`EXISTS (
+  SELECT FROM attendance_sheets
+  WHERE attendance_sheets.document_id = documents.id AND (payments ->> 'guardianId')::uuid <> users.id)`;
+
+/** True when the outer query's row of `users` can be asked to sign its row of `documents` on `date`. */
+export function buildEligibleSignerCondition(date: string): Sql {
+  return sql`(
+    users.facility_id = documents.facility_id AND users.status <> 'deactivated'
+    AND CASE
+      WHEN users.role = 'manager' THEN true
+      WHEN documents.owner_type = 'staff' THEN users.id = documents.staff_user_id
+      WHEN documents.owner_type = 'facility' THEN users.role = 'educator'
+      WHEN users.role = 'educator' AND documents.kind = ANY(${HOUSEHOLD_DOCUMENT_KINDS}) THEN false
+      WHEN documents.kind = 'attendance_sheet' AND ${HAS_ANOTHER_PAYER} THEN false
+      ELSE EXISTS (
+        SELECT FROM (${selectChildAccess(date)}) AS access
+        WHERE access.user_id = users.id AND access.child_id = documents.child_id)
+    END)`;
+}

@@ -1,0 +1,191 @@
+import type {
+  Document,
+  DocumentPermissions,
+  DocumentQuery,
+  DocumentSource,
+  DocumentState,
+  Page,
+  PendingSignature,
+  User,
+} from "@nidelle/contracts";
+import sql, { empty, type Sql } from "sql-template-tag";
+import { buildAssignments } from "../../db/assignments";
+import type { DatabaseClient } from "../../db/databaseClient";
+import { queryPage } from "../../db/pagination";
+import { buildSearchCondition } from "../../db/textSearch";
+import type { AccessScope } from "../children/accessRepository";
+import { buildReadableOwnerCondition, buildReadableVersionCondition } from "./documentAccessRepository";
+
+export interface NewDocument extends Pick<Document, "ownerType" | "ownerId" | "kind" | "title"> {
+  isShared?: boolean;
+  source?: DocumentSource;
+  /** When false, the first signature makes the document signed. The default is true. */
+  requiresAllSigners?: boolean;
+  /** The last date on which the document is valid and can be signed. */
+  expiresAt?: string | null;
+}
+
+export interface DocumentChanges extends Partial<Pick<NewDocument, "kind" | "title" | "isShared" | "expiresAt">> {
+  currentVersion?: number;
+  outdatedAt?: Date | null;
+  revokedAt?: Date;
+  archivedAt?: Date | null;
+}
+
+export type DocumentRow = Omit<Document, keyof DocumentPermissions | "signers" | "signatures">;
+
+/** The current version of a document, whoever the actor is. */
+export interface LockedDocument extends Pick<Document, "id" | "kind" | "title" | "ownerName" | "status" | "state"> {
+  childId: string | null;
+  version: number;
+}
+
+const OWNER_ID = sql`coalesce(documents.child_id, documents.staff_user_id, documents.facility_id)`;
+const OWNER_NAME = sql`CASE documents.owner_type
+  WHEN 'child' THEN (SELECT first_name || ' ' || last_name FROM children WHERE children.id = documents.child_id)
+  WHEN 'staff' THEN (SELECT name FROM users WHERE users.id = documents.staff_user_id)
+  ELSE (SELECT name FROM facilities WHERE facilities.id = documents.facility_id)
+END`;
+const SEARCHED_TEXT = sql`documents.title || ' ' || ${OWNER_NAME}`;
+
+/** The DocumentState of the outer query's row of `documents` on `date`. */
+export function buildDocumentState(date: string): Sql {
+  return sql`CASE
+    WHEN documents.archived_at IS NOT NULL THEN 'archived'
+    WHEN documents.revoked_at IS NOT NULL THEN 'revoked'
+    WHEN documents.outdated_at IS NOT NULL THEN 'outdated'
+    WHEN documents.expires_at < ${date}::date THEN 'expired'
+    WHEN documents.status = 'awaiting_signature' AND documents.is_declined THEN 'declined'
+    ELSE documents.status
+  END`;
+}
+
+/** Selects each document with the latest version that the actor can read. */
+function selectReadableDocuments(scope: AccessScope): Sql {
+  return sql`
+    SELECT documents.id, documents.sequence_number, documents.facility_id, documents.owner_type,
+      ${OWNER_ID} AS owner_id, ${OWNER_NAME} AS owner_name, documents.kind, documents.title, documents.status,
+      CASE WHEN latest.version < documents.current_version THEN 'outdated' ELSE ${buildDocumentState(scope.today)} END
+        AS state,
+      documents.is_shared, documents.source, documents.created_by, documents.created_at, latest.version, latest.sha256,
+      latest.needs_completion, coalesce(latest.signed_media_id, latest.media_id) AS file_media_id
+    FROM documents
+    CROSS JOIN LATERAL (
+      SELECT * FROM document_versions AS versions
+      WHERE versions.document_id = documents.id AND ${buildReadableVersionCondition(scope)}
+      ORDER BY versions.version DESC LIMIT 1) AS latest
+    WHERE ${buildReadableOwnerCondition(scope)}`;
+}
+
+function buildStateCondition(date: string, state?: DocumentState): Sql {
+  if (state === "awaiting_signature") {
+    return sql`
+      documents.status = 'awaiting_signature' AND ${buildDocumentState(date)} IN ('awaiting_signature', 'declined')`;
+  }
+  return state ? sql`${buildDocumentState(date)} = ${state}` : sql`documents.archived_at IS NULL`;
+}
+
+export function listDocuments(
+  db: DatabaseClient,
+  scope: AccessScope,
+  query: DocumentQuery,
+): Promise<Page<DocumentRow>> {
+  const selection = sql`
+    ${selectReadableDocuments(scope)} AND ${buildStateCondition(scope.today, query.status)}
+      ${query.kind ? sql`AND documents.kind = ${query.kind}` : empty}
+      ${query.ownerType ? sql`AND documents.owner_type = ${query.ownerType}` : empty}
+      ${query.ownerId ? sql`AND ${OWNER_ID} = ${query.ownerId}` : empty}
+      ${query.search ? sql`AND ${buildSearchCondition(SEARCHED_TEXT, query.search)}` : empty}`;
+  return queryPage(db, selection, { column: "sequence_number", direction: "DESC" }, query);
+}
+
+export function listDocumentsById(
+  db: DatabaseClient,
+  scope: AccessScope,
+  documentIds: string[],
+): Promise<DocumentRow[]> {
+  return db.queryRows(sql`${selectReadableDocuments(scope)} AND documents.id = ANY(${documentIds}::uuid[])`);
+}
+
+export function listPendingSignatures(db: DatabaseClient, scope: AccessScope): Promise<PendingSignature[]> {
+  return db.queryRows(sql`
+    SELECT documents.id, documents.title, ${OWNER_ID} AS owner_id, ${OWNER_NAME} AS owner_name
+    FROM documents
+    JOIN document_signers AS signers ON signers.document_id = documents.id AND signers.version = documents.current_version
+    WHERE signers.user_id = ${scope.actor.id} AND signers.signed_at IS NULL AND signers.declined_at IS NULL
+      AND ${buildStateCondition(scope.today, "awaiting_signature")} AND ${buildReadableOwnerCondition(scope)}
+    ORDER BY documents.sequence_number`);
+}
+
+export async function countUnsignedDocuments(db: DatabaseClient, facilityId: string, date: string): Promise<number> {
+  const { count } = await db.queryRow<{ count: number }>(sql`
+    SELECT count(*) FROM documents
+    WHERE facility_id = ${facilityId} AND ${buildStateCondition(date, "awaiting_signature")}`);
+  return count;
+}
+
+export async function lockDocument(
+  db: DatabaseClient,
+  facilityId: string,
+  documentId: string,
+  date: string,
+): Promise<LockedDocument | null> {
+  return db.queryOptionalRow(sql`
+    SELECT id, child_id, kind, title, ${OWNER_NAME} AS owner_name, status, ${buildDocumentState(date)} AS state,
+      current_version AS version
+    FROM documents WHERE facility_id = ${facilityId} AND id = ${documentId}
+    FOR NO KEY UPDATE`);
+}
+
+export async function insertDocument(
+  db: DatabaseClient,
+  actor: User,
+  input: NewDocument,
+  createdAt: Date,
+): Promise<string> {
+  const { id } = await db.queryRow<{ id: string }>(sql`
+    INSERT INTO documents (facility_id, owner_type, child_id, staff_user_id, kind, title, is_shared, source,
+      requires_all_signers, expires_at, created_by, created_at)
+    VALUES (${actor.facilityId}, ${input.ownerType}, ${input.ownerType === "child" ? input.ownerId : null},
+      ${input.ownerType === "staff" ? input.ownerId : null}, ${input.kind}, ${input.title}, ${input.isShared ?? false},
+      ${JSON.stringify(input.source)}, ${input.requiresAllSigners ?? true}, ${input.expiresAt}, ${actor.id},
+      ${createdAt})
+    RETURNING id`);
+  return id;
+}
+
+export async function updateDocument(db: DatabaseClient, documentId: string, changes: DocumentChanges): Promise<void> {
+  const assignments = buildAssignments({
+    kind: changes.kind,
+    title: changes.title,
+    is_shared: changes.isShared,
+    expires_at: changes.expiresAt,
+    current_version: changes.currentVersion,
+    outdated_at: changes.outdatedAt,
+    revoked_at: changes.revokedAt,
+    archived_at: changes.archivedAt,
+  });
+  await db.executeStatement(sql`UPDATE documents SET ${assignments} WHERE id = ${documentId}`);
+}
+
+/** A former guardian's signature no longer grants an authorization. It remains valid on any other document. */
+const IS_VALID_SIGNATURE = sql`signed_at IS NOT NULL AND (documents.kind <> 'authorization' OR EXISTS (
+  SELECT FROM guardianships
+  WHERE guardianships.child_id = documents.child_id AND guardianships.user_id = document_signers.user_id))`;
+
+/** Must run after every change to the document's signers or current version. */
+export async function refreshDocumentStatus(db: DatabaseClient, documentId: string): Promise<void> {
+  await db.executeStatement(sql`
+    UPDATE documents SET (status, is_declined) = (
+      SELECT
+        CASE
+          WHEN count(*) = 0 THEN 'draft'
+          WHEN documents.kind = 'accident' AND count(*) FILTER (WHERE signed_role = 'guardian') = 0
+            THEN 'awaiting_signature'
+          WHEN count(signed_at) = count(*) OR (NOT requires_all_signers AND bool_or(${IS_VALID_SIGNATURE})) THEN 'signed'
+          ELSE 'awaiting_signature'
+        END,
+        count(declined_at) > 0
+      FROM document_signers WHERE document_id = documents.id AND version = documents.current_version)
+    WHERE id = ${documentId}`);
+}

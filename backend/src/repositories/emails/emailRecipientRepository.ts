@@ -1,0 +1,60 @@
+import type { EmailRecipient, Page, PageQuery, User } from "@nidelle/contracts";
+import sql, { type Sql } from "sql-template-tag";
+import type { DatabaseClient } from "../../db/databaseClient";
+import { queryPage } from "../../db/pagination";
+import {
+  buildEnrolledCondition,
+  selectAccessibleChildIds,
+  selectActiveAssignments,
+  type AccessScope,
+} from "../children/accessRepository";
+
+/** An imported address is unverified until a manager sends its invitation. */
+const CAN_RECEIVE_EMAIL = sql`users.status IN ('invited', 'active')`;
+
+/** A condition on `children`. A cancelled registration retains its future dates, but has `status=left`. */
+function buildFutureEnrollmentCondition(today: string): Sql {
+  return sql`(children.status <> 'left' AND EXISTS (
+    SELECT FROM enrollments WHERE child_id = children.id AND start_date > ${today}))`;
+}
+
+/** Selects the other staff members, and the guardians of the children in scope who have not left. */
+function selectRecipients(scope: AccessScope): Sql {
+  const { actor, today } = scope;
+  return sql`
+    SELECT users.id, users.name, users.role, '{}'::text[] AS child_first_names,
+      ARRAY(SELECT DISTINCT group_id FROM (${selectActiveAssignments(today)}) AS assignments
+        WHERE user_id = users.id) AS group_ids
+    FROM users
+    WHERE facility_id = ${actor.facilityId} AND role <> 'guardian' AND ${CAN_RECEIVE_EMAIL} AND id <> ${actor.id}
+    UNION ALL
+    SELECT users.id, users.name, users.role, array_agg(children.first_name ORDER BY children.first_name),
+      array_remove(array_agg(DISTINCT enrollments.group_id), NULL)
+    FROM users
+    JOIN guardianships ON guardianships.user_id = users.id
+    JOIN children ON children.id = guardianships.child_id
+    LEFT JOIN enrollments ON enrollments.child_id = children.id AND ${buildEnrolledCondition(sql`${today}::date`)}
+    WHERE users.facility_id = ${actor.facilityId} AND users.role = 'guardian' AND ${CAN_RECEIVE_EMAIL}
+      AND (enrollments.child_id IS NOT NULL OR ${buildFutureEnrollmentCondition(today)})
+      AND children.id IN (${selectAccessibleChildIds(scope)})
+    GROUP BY users.id`;
+}
+
+export function listRecipients(
+  db: DatabaseClient,
+  scope: AccessScope,
+  query: PageQuery,
+): Promise<Page<EmailRecipient>> {
+  return queryPage(db, selectRecipients(scope), { column: "name", direction: "ASC" }, query);
+}
+
+/** Returns the address of each of `userIds` that the actor may write to. */
+export function listRecipientAddresses(
+  db: DatabaseClient,
+  scope: AccessScope,
+  userIds: string[],
+): Promise<Pick<User, "id" | "email" | "language">[]> {
+  return db.queryRows(sql`
+    SELECT id, email, language FROM users
+    WHERE id = ANY(${userIds}) AND id IN (SELECT id FROM (${selectRecipients(scope)}) AS recipients)`);
+}

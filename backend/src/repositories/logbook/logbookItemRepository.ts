@@ -1,0 +1,104 @@
+import type { LogbookItem, SaveLogbookItemInput, User } from "@nidelle/contracts";
+import sql, { type Sql } from "sql-template-tag";
+import type { DatabaseClient } from "../../db/databaseClient";
+import { selectAccessibleChildIds, type AccessScope } from "../children/accessRepository";
+import { SECTION_JSON } from "./logbookTemplateRepository";
+
+/** The last write to an item, which can be its deletion. */
+export interface ItemRevision {
+  childId: string;
+  authorId: string;
+  updatedAt: string;
+}
+
+interface ItemRow extends SaveLogbookItemInput {
+  id: string;
+  date: string;
+  updatedAt: Date;
+}
+
+function selectItems(condition: Sql): Sql {
+  return sql`
+    SELECT items.id, items.child_id, items.date, items.template_version, ${SECTION_JSON} AS section,
+      items.at, items.end_at, items.value, items.note, items.author_id, users.name AS author_name
+    FROM logbook_items AS items
+    JOIN logbook_sections AS sections ON (sections.facility_id, sections.template_version, sections.id)
+      = (items.facility_id, items.template_version, items.section_id)
+    JOIN users ON users.id = items.author_id
+    WHERE NOT items.is_deleted AND ${condition}
+    ORDER BY items.at, items.id`;
+}
+
+export function getItem(db: DatabaseClient, itemId: string): Promise<LogbookItem> {
+  return db.queryRow(selectItems(sql`items.id = ${itemId}`));
+}
+
+export function listChildItems(db: DatabaseClient, childId: string, date: string): Promise<LogbookItem[]> {
+  return db.queryRows(selectItems(sql`items.child_id = ${childId} AND items.date = ${date}`));
+}
+
+export function listAllChildItems(db: DatabaseClient, childId: string): Promise<LogbookItem[]> {
+  return db.queryRows(selectItems(sql`items.child_id = ${childId}`));
+}
+
+export function listTodayItems(db: DatabaseClient, scope: AccessScope): Promise<LogbookItem[]> {
+  return db.queryRows(
+    selectItems(sql`items.child_id IN (${selectAccessibleChildIds(scope)}) AND items.date = ${scope.today}`),
+  );
+}
+
+/** Returns the last `itemCount` items of each accessible child's most recent day. */
+export function listLatestItems(db: DatabaseClient, scope: AccessScope, itemCount: number): Promise<LogbookItem[]> {
+  return db.queryRows(
+    selectItems(sql`items.id IN (
+      SELECT latest.id FROM (${selectAccessibleChildIds(scope)}) AS accessible
+      CROSS JOIN LATERAL (
+        SELECT id FROM logbook_items
+        WHERE child_id = accessible.child_id AND NOT is_deleted
+          AND date = (SELECT max(date) FROM logbook_items WHERE child_id = accessible.child_id AND NOT is_deleted)
+        ORDER BY at DESC, id DESC LIMIT ${itemCount}
+      ) AS latest)`),
+  );
+}
+
+export async function findPreviousDate(db: DatabaseClient, childId: string, date: string): Promise<string | null> {
+  const { previousDate } = await db.queryRow<{ previousDate: string | null }>(sql`
+    SELECT max(date) AS previous_date FROM logbook_items
+    WHERE child_id = ${childId} AND date < ${date} AND NOT is_deleted`);
+  return previousDate;
+}
+
+export async function countOtherItems(db: DatabaseClient, { id, childId, date }: ItemRow): Promise<number> {
+  const { itemCount } = await db.queryRow<{ itemCount: number }>(sql`
+    SELECT count(*) AS item_count FROM logbook_items
+    WHERE child_id = ${childId} AND date = ${date} AND id <> ${id} AND NOT is_deleted`);
+  return itemCount;
+}
+
+export function findRevision(db: DatabaseClient, scope: AccessScope, itemId: string): Promise<ItemRevision | null> {
+  return db.queryOptionalRow(sql`
+    SELECT child_id, author_id, updated_at FROM logbook_items
+    WHERE id = ${itemId} AND child_id IN (${selectAccessibleChildIds(scope)})`);
+}
+
+/** Returns null, and writes nothing, when the id belongs to another child's item. */
+export function upsertItem(db: DatabaseClient, author: User, item: ItemRow): Promise<{ id: string } | null> {
+  return db.queryOptionalRow(sql`
+    INSERT INTO logbook_items
+      (id, facility_id, child_id, date, template_version, section_id, at, end_at, value, note, author_id, updated_at)
+    VALUES (${item.id}, ${author.facilityId}, ${item.childId}, ${item.date}, ${item.templateVersion},
+      ${item.sectionId}, ${item.at}, ${item.endAt}, ${item.value}, ${item.note}, ${author.id}, ${item.updatedAt})
+    ON CONFLICT (id) DO UPDATE SET
+      date = excluded.date, template_version = excluded.template_version, section_id = excluded.section_id,
+      at = excluded.at, end_at = excluded.end_at, value = excluded.value, note = excluded.note,
+      author_id = excluded.author_id, updated_at = excluded.updated_at, is_deleted = false
+    WHERE logbook_items.child_id = excluded.child_id
+    RETURNING id`);
+}
+
+export async function deleteItem(db: DatabaseClient, itemId: string, authorId: string, deletedAt: Date): Promise<void> {
+  await db.executeStatement(sql`
+    UPDATE logbook_items
+    SET is_deleted = true, value = '', note = '', author_id = ${authorId}, updated_at = ${deletedAt}
+    WHERE id = ${itemId}`);
+}

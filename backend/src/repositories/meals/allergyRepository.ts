@@ -1,0 +1,42 @@
+import type { Allergy, CreateAllergyInput } from "@nidelle/contracts";
+import sql from "sql-template-tag";
+import { buildAssignments } from "../../db/assignments";
+import type { DatabaseClient } from "../../db/databaseClient";
+import { buildUnnest } from "../../db/unnest";
+import { selectAccessibleChildIds, type AccessScope } from "../children/accessRepository";
+
+const ALLERGY_COLUMNS = sql`id, child_id, allergen, severity, action, is_removal_requested`;
+
+/** Locks and returns the allergy, or returns null when it is missing or out of scope. */
+export function lockAllergy(db: DatabaseClient, scope: AccessScope, allergyId: string): Promise<Allergy | null> {
+  return db.queryOptionalRow(sql`
+    SELECT ${ALLERGY_COLUMNS} FROM allergies
+    WHERE id = ${allergyId} AND child_id IN (${selectAccessibleChildIds(scope)})
+    FOR UPDATE OF allergies`);
+}
+
+export function insertAllergies(
+  db: DatabaseClient,
+  facilityId: string,
+  inputs: CreateAllergyInput[],
+): Promise<Allergy[]> {
+  return db.queryRows(sql`
+    INSERT INTO allergies (facility_id, child_id, allergen, severity, action)
+    SELECT ${facilityId}, *
+    FROM ${buildUnnest(inputs, { childId: "uuid", allergen: "text", severity: "text", action: "text" })}
+    RETURNING ${ALLERGY_COLUMNS}`);
+}
+
+export function updateAllergy(db: DatabaseClient, allergyId: string, changes: Partial<Allergy>): Promise<Allergy> {
+  const assignments = buildAssignments({
+    allergen: changes.allergen,
+    severity: changes.severity,
+    action: changes.action,
+    is_removal_requested: changes.isRemovalRequested,
+  });
+  return db.queryRow(sql`UPDATE allergies SET ${assignments} WHERE id = ${allergyId} RETURNING ${ALLERGY_COLUMNS}`);
+}
+
+export async function deleteAllergy(db: DatabaseClient, allergyId: string): Promise<void> {
+  await db.executeStatement(sql`DELETE FROM allergies WHERE id = ${allergyId}`);
+}

@@ -1,0 +1,96 @@
+import type {
+  GalleryItemInput,
+  GalleryQuery,
+  MarkGalleryReadInput,
+  Media,
+  MediaDetails,
+  Page,
+} from "@nidelle/contracts";
+import sql, { empty, type Sql } from "sql-template-tag";
+import type { DatabaseClient } from "../../db/databaseClient";
+import { queryPage } from "../../db/pagination";
+import { selectAccessibleChildIds, type AccessScope } from "../children/accessRepository";
+import { buildReadableMediaCondition } from "./mediaAccessRepository";
+import { MEDIA_COLUMNS } from "./mediaRepository";
+
+interface UnseenItem extends Media {
+  childId: string;
+}
+
+function selectMediaDetails(scope: AccessScope): Sql {
+  const { actor } = scope;
+  return sql`
+    SELECT ${MEDIA_COLUMNS}, media.sequence_number, media.date, media.caption, media.group_id,
+      ARRAY(
+        SELECT child_id FROM media_children
+        WHERE media_id = media.id AND child_id IN (${selectAccessibleChildIds(scope)})) AS child_ids,
+      media.purpose = 'gallery' AND (${actor.role === "manager"} OR media.created_by = ${actor.id}) AS can_edit
+    FROM media`;
+}
+
+export function listGalleryItems(
+  db: DatabaseClient,
+  scope: AccessScope,
+  query: GalleryQuery,
+): Promise<Page<MediaDetails>> {
+  const selection = sql`
+    ${selectMediaDetails(scope)}
+    WHERE ${buildReadableMediaCondition(scope, "gallery")}
+      ${query.groupId ? sql`AND media.group_id = ${query.groupId}` : empty}
+      ${query.childId ? sql`AND media.id IN (SELECT media_id FROM media_children WHERE child_id = ${query.childId})` : empty}`;
+  return queryPage(db, selection, { column: "sequence_number", direction: "DESC" }, query);
+}
+
+/** Does not check that the actor can read the item. */
+export function findMediaDetails(
+  db: DatabaseClient,
+  scope: AccessScope,
+  mediaId: string,
+): Promise<MediaDetails | null> {
+  return db.queryOptionalRow(sql`${selectMediaDetails(scope)} WHERE media.id = ${mediaId}`);
+}
+
+export async function lockItem(db: DatabaseClient, facilityId: string, mediaId: string): Promise<void> {
+  await db.executeStatement(sql`
+    SELECT id FROM media WHERE facility_id = ${facilityId} AND id = ${mediaId} FOR NO KEY UPDATE`);
+}
+
+export async function updateItem(db: DatabaseClient, mediaId: string, input: GalleryItemInput): Promise<void> {
+  await db.executeStatement(sql`
+    UPDATE media SET group_id = ${input.groupId}, caption = ${input.caption} WHERE id = ${mediaId}`);
+}
+
+/** Returns the readable items since `minDate` that follow the actor's read marker, once per child, newest first. */
+export function listUnseenItems(db: DatabaseClient, scope: AccessScope, minDate: string): Promise<UnseenItem[]> {
+  // Without MATERIALIZED, the planner evaluates the access condition for every recent item of the facility.
+  return db.queryRows(sql`
+    WITH unseen_tags AS MATERIALIZED (
+      SELECT media_children.media_id, media_children.child_id
+      FROM media
+      JOIN media_children ON media_children.media_id = media.id
+      LEFT JOIN gallery_read_markers AS markers
+        ON markers.user_id = ${scope.actor.id} AND markers.child_id = media_children.child_id
+      WHERE media.facility_id = ${scope.actor.facilityId} AND media.purpose = 'gallery' AND media.date >= ${minDate}
+        AND media.sequence_number > coalesce(markers.sequence_number, 0)
+        AND media_children.child_id IN (${selectAccessibleChildIds(scope)}))
+    SELECT unseen_tags.child_id, ${MEDIA_COLUMNS}
+    FROM unseen_tags JOIN media ON media.id = unseen_tags.media_id
+    WHERE ${buildReadableMediaCondition(scope, "gallery")}
+    ORDER BY media.sequence_number DESC`);
+}
+
+export async function advanceReadMarkers(
+  db: DatabaseClient,
+  scope: AccessScope,
+  { mediaId, childId }: MarkGalleryReadInput,
+): Promise<void> {
+  await db.executeStatement(sql`
+    INSERT INTO gallery_read_markers AS markers (facility_id, user_id, child_id, sequence_number)
+    SELECT media.facility_id, ${scope.actor.id}, children.id, media.sequence_number
+    FROM media JOIN children USING (facility_id)
+    WHERE media.id = ${mediaId} AND children.id IN (${selectAccessibleChildIds(scope)})
+      ${childId ? sql`AND children.id = ${childId}` : empty}
+    ORDER BY children.id
+    ON CONFLICT (user_id, child_id)
+      DO UPDATE SET sequence_number = greatest(markers.sequence_number, excluded.sequence_number)`);
+}

@@ -1,0 +1,77 @@
+import type { Media, MediaPurpose } from "@nidelle/contracts";
+import sql, { type Sql } from "sql-template-tag";
+import type { DatabaseClient } from "../../db/databaseClient";
+import { selectAccessibleChildIds, type AccessScope } from "../children/accessRepository";
+import { buildDocumentMediaCondition } from "../documents/documentMediaAccess";
+import { buildGalleryMediaCondition } from "./galleryMediaAccess";
+import { buildMedicationMediaCondition } from "../medications/medicationMediaAccess";
+import { buildMessageMediaCondition } from "../messages/messageMediaAccess";
+import { buildObservationMediaCondition } from "../development/observationMediaAccess";
+import { MEDIA_COLUMNS } from "./mediaRepository";
+import { buildPhotoConsentCondition } from "./photoConsentRepository";
+
+interface TaggedFamily {
+  childId: string;
+  firstName: string;
+  guardianIds: string[];
+}
+
+const CONDITION_BUILDERS: Record<MediaPurpose, (scope: AccessScope) => Sql> = {
+  gallery: buildGalleryMediaCondition,
+  message: buildMessageMediaCondition,
+  observation: buildObservationMediaCondition,
+  document: buildDocumentMediaCondition,
+  medication: buildMedicationMediaCondition,
+};
+
+/** True when every tagged child outside the selection `ownChildIds` has photo consent on `date`. */
+export function buildConsentCondition(ownChildIds: Sql, date: string): Sql {
+  // OFFSET 0 prevents an anti-join, which evaluates consent for every tag before the page limit applies.
+  return sql`NOT EXISTS (
+    SELECT FROM media_children AS tags
+    WHERE tags.media_id = media.id AND tags.child_id NOT IN (${ownChildIds})
+      AND NOT ${buildPhotoConsentCondition(sql`tags.child_id`, date)}
+    OFFSET 0)`;
+}
+
+/**
+ * True when the `media` row has `purpose` and the actor can read it. This is the only definition of media access.
+ * An upload that no record references yet is readable by its uploader only.
+ */
+export function buildReadableMediaCondition(scope: AccessScope, purpose: MediaPurpose): Sql {
+  const needsConsent = scope.actor.role === "guardian";
+  return sql`
+    media.facility_id = ${scope.actor.facilityId} AND media.purpose = ${purpose}
+    AND CASE
+      WHEN media.is_unattached THEN media.created_by = ${scope.actor.id}
+      ELSE ${CONDITION_BUILDERS[purpose](scope)}
+    END
+    AND ${needsConsent ? buildConsentCondition(selectAccessibleChildIds(scope), scope.today) : sql`true`}`;
+}
+
+/** Returns the items of `mediaIds` that the actor can read, in upload order. */
+export function listReadableMedia(
+  db: DatabaseClient,
+  scope: AccessScope,
+  purpose: MediaPurpose,
+  mediaIds: string[],
+): Promise<Media[]> {
+  return db.queryRows(sql`
+    SELECT ${MEDIA_COLUMNS} FROM media
+    WHERE media.id = ANY(${mediaIds}::uuid[]) AND ${buildReadableMediaCondition(scope, purpose)}
+    ORDER BY media.sequence_number`);
+}
+
+/** Returns each tagged child of a gallery item with those of its guardians who can read the item on `date`. */
+export function listTaggedFamilies(db: DatabaseClient, mediaId: string, date: string): Promise<TaggedFamily[]> {
+  const ownChildIds = sql`SELECT child_id FROM guardianships WHERE user_id = guardians.user_id`;
+  return db.queryRows(sql`
+    SELECT children.id AS child_id, children.first_name, array_agg(guardians.user_id) AS guardian_ids
+    FROM media
+    JOIN media_children ON media_children.media_id = media.id
+    JOIN children ON children.id = media_children.child_id
+    JOIN guardianships AS guardians ON guardians.child_id = children.id
+    WHERE media.id = ${mediaId} AND ${buildConsentCondition(ownChildIds, date)}
+    GROUP BY children.id
+    ORDER BY children.id`);
+}

@@ -1,0 +1,60 @@
+import type { TaggableChild, TaggingOptions } from "@nidelle/contracts";
+import sql, { empty, type Sql } from "sql-template-tag";
+import type { DatabaseClient } from "../../db/databaseClient";
+import {
+  buildEnrolledCondition,
+  selectAccessibleChildIds,
+  selectActiveAssignments,
+  type AccessScope,
+} from "../children/accessRepository";
+import { buildPhotoConsentCondition } from "./photoConsentRepository";
+
+/** Selects the groups with which a staff member can share an item: any for a manager, their own for an educator. */
+function selectShareableGroups({ actor, today }: AccessScope): Sql {
+  const assignmentCondition = sql`
+    AND id IN (SELECT group_id FROM (${selectActiveAssignments(today)}) AS assignments WHERE user_id = ${actor.id})`;
+  return sql`
+    SELECT id, name FROM groups
+    WHERE facility_id = ${actor.facilityId} AND archived_at IS NULL
+      ${actor.role === "manager" ? empty : assignmentCondition}`;
+}
+
+export function listShareableGroups(db: DatabaseClient, scope: AccessScope): Promise<TaggingOptions["groups"]> {
+  return db.queryRows(sql`${selectShareableGroups(scope)} ORDER BY name, id`);
+}
+
+export function findShareableGroup(
+  db: DatabaseClient,
+  scope: AccessScope,
+  groupId: string,
+): Promise<{ id: string } | null> {
+  return db.queryOptionalRow(sql`${selectShareableGroups(scope)} AND id = ${groupId}`);
+}
+
+export function findInaccessibleChild(
+  db: DatabaseClient,
+  scope: AccessScope,
+  childIds: string[],
+): Promise<{ id: string } | null> {
+  return db.queryOptionalRow(sql`
+    SELECT id FROM unnest(${childIds}::uuid[]) AS tagged (id)
+    WHERE id NOT IN (${selectAccessibleChildIds(scope)})
+      OR EXISTS (SELECT FROM children WHERE children.id = tagged.id AND erased_at IS NOT NULL)
+    LIMIT 1`);
+}
+
+export function listTaggableChildren(db: DatabaseClient, scope: AccessScope): Promise<TaggableChild[]> {
+  return db.queryRows(sql`
+    SELECT children.id, children.first_name, children.last_name, groups.id AS group_id, groups.name AS group_name,
+      ${buildPhotoConsentCondition(sql`children.id`, scope.today)} AS has_photo_consent
+    FROM children
+    JOIN enrollments ON enrollments.child_id = children.id AND ${buildEnrolledCondition(sql`${scope.today}::date`)}
+    JOIN groups ON groups.id = enrollments.group_id
+    WHERE children.id IN (${selectAccessibleChildIds(scope)})
+    ORDER BY groups.name, children.first_name, children.last_name, children.id`);
+}
+
+export async function deleteAccessibleTags(db: DatabaseClient, scope: AccessScope, mediaId: string): Promise<void> {
+  await db.executeStatement(sql`
+    DELETE FROM media_children WHERE media_id = ${mediaId} AND child_id IN (${selectAccessibleChildIds(scope)})`);
+}

@@ -1,0 +1,27 @@
+import type { Page, PageQuery } from "@nidelle/contracts";
+import sql from "sql-template-tag";
+import type { DatabaseClient } from "../../db/databaseClient";
+import { queryPage } from "../../db/pagination";
+
+export interface StoredFileRecord {
+  id: string;
+  storageKey: string;
+  thumbnailKey: string | null;
+  sizeBytes: number;
+  /** The hash that the document version recorded, and the one in each of its signatures. Empty for other files. */
+  recordedHashes: string[];
+}
+
+/** Lists the files of every facility. */
+export function listStoredFiles(db: DatabaseClient, pageQuery: PageQuery): Promise<Page<StoredFileRecord>> {
+  const selection = sql`
+    SELECT id, storage_key, thumbnail_key, size_bytes,
+      ARRAY(
+        SELECT sha256 FROM document_versions WHERE media_id = media.id
+        UNION ALL
+        SELECT signed_sha256 FROM document_versions JOIN document_signers USING (document_id, version)
+        WHERE media_id = media.id AND signed_sha256 IS NOT NULL
+      ) AS recorded_hashes
+    FROM media`;
+  return queryPage(db, selection, { column: "storage_key", direction: "ASC" }, pageQuery);
+}

@@ -1,0 +1,96 @@
+import type { AccidentDetails, AccidentReport, AccidentWitness, Page, PaperworkQuery } from "@nidelle/contracts";
+import sql, { type Sql } from "sql-template-tag";
+import type { DatabaseClient } from "../../db/databaseClient";
+import { queryPage } from "../../db/pagination";
+import type { AccessScope } from "../children/accessRepository";
+import {
+  buildFilterCondition,
+  selectPendingCount,
+  selectReadableRecords,
+  selectUserName,
+  type NewRecordIds,
+} from "./paperworkRepository";
+
+const TABLE = sql`accident_reports`;
+const IS_UNREVIEWED = sql`records.reviewed_at IS NULL`;
+
+/** A guardian who was invited after the report was filed can respond to it without having been notified. */
+const FIRST_GUARDIAN_RESPONSE_AT = sql`(
+  SELECT min(coalesce(signed_at, declined_at)) FROM document_signers JOIN users ON users.id = document_signers.user_id
+  WHERE document_signers.document_id = records.document_id AND users.role = 'guardian')`;
+
+const COLUMNS = sql`
+  records.at, records.place, records.description, records.injury, records.first_aid, records.follow_up,
+  records.is_serious, records.witness_id, ${selectUserName(sql`records.witness_id`)} AS witness_name,
+  records.author_id, ${selectUserName(sql`records.author_id`)} AS author_name,
+  least(records.guardian_notified_at, ${FIRST_GUARDIAN_RESPONSE_AT}) AS guardian_notified_at,
+  records.reviewed_at, ${selectUserName(sql`records.reviewer_id`)} AS reviewer_name`;
+
+export function listReports(
+  db: DatabaseClient,
+  scope: AccessScope,
+  query: PaperworkQuery,
+): Promise<Page<AccidentReport>> {
+  const selection = sql`${selectReadableRecords(scope, TABLE, COLUMNS)} AND ${buildFilterCondition(query, IS_UNREVIEWED)}`;
+  return queryPage(db, selection, { column: "at", direction: "DESC" }, query);
+}
+
+export function findReport(db: DatabaseClient, scope: AccessScope, reportId: string): Promise<AccidentReport | null> {
+  return db.queryOptionalRow(sql`${selectReadableRecords(scope, TABLE, COLUMNS)} AND records.id = ${reportId}`);
+}
+
+export function selectUnreviewedCount(facilityId: string): Sql {
+  return selectPendingCount(facilityId, TABLE, IS_UNREVIEWED);
+}
+
+export function listWitnesses(db: DatabaseClient, facilityId: string): Promise<AccidentWitness[]> {
+  return db.queryRows(sql`
+    SELECT id, name FROM users
+    WHERE facility_id = ${facilityId} AND role <> 'guardian' AND status <> 'deactivated'
+    ORDER BY name`);
+}
+
+/** Returns null when a report with `ids.id` exists. */
+export function insertReport(
+  db: DatabaseClient,
+  ids: NewRecordIds,
+  details: AccidentDetails,
+  authorId: string,
+): Promise<{ id: string } | null> {
+  return db.queryOptionalRow(sql`
+    INSERT INTO accident_reports (id, facility_id, child_id, document_id, at, place, description, injury, first_aid,
+      follow_up, is_serious, witness_id, author_id)
+    VALUES (${ids.id}, ${ids.facilityId}, ${ids.childId}, ${ids.documentId}, ${details.at}, ${details.place},
+      ${details.description}, ${details.injury}, ${details.firstAid}, ${details.followUp}, ${details.isSerious},
+      ${details.witnessId}, ${authorId})
+    ON CONFLICT (id) DO NOTHING
+    RETURNING id`);
+}
+
+/** Also clears the review, which applied to the previous details. */
+export async function updateReport(db: DatabaseClient, reportId: string, details: AccidentDetails): Promise<void> {
+  await db.executeStatement(sql`
+    UPDATE accident_reports
+    SET at = ${details.at}, place = ${details.place}, description = ${details.description}, injury = ${details.injury},
+      first_aid = ${details.firstAid}, follow_up = ${details.followUp}, is_serious = ${details.isSerious},
+      witness_id = ${details.witnessId}, reviewed_at = NULL, reviewer_id = NULL
+    WHERE id = ${reportId}`);
+}
+
+/** Only the first time is stored. A guardian with status=not_invited does not count: nothing is delivered to them. */
+export async function markGuardianNotified(
+  db: DatabaseClient,
+  documentId: string,
+  recipientIds: string[],
+  at: Date,
+): Promise<void> {
+  await db.executeStatement(sql`
+    UPDATE accident_reports SET guardian_notified_at = ${at}
+    WHERE document_id = ${documentId} AND guardian_notified_at IS NULL AND EXISTS (
+      SELECT FROM users WHERE id = ANY(${recipientIds}::uuid[]) AND role = 'guardian' AND status <> 'not_invited')`);
+}
+
+export async function markReviewed(db: DatabaseClient, reportId: string, reviewerId: string, at: Date): Promise<void> {
+  await db.executeStatement(sql`
+    UPDATE accident_reports SET reviewed_at = ${at}, reviewer_id = ${reviewerId} WHERE id = ${reportId}`);
+}

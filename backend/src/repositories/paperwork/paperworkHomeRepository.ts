@@ -1,0 +1,25 @@
+import { getCalendarYear, type PaperworkHomeSection } from "@nidelle/contracts";
+import sql from "sql-template-tag";
+import type { DatabaseClient } from "../../db/databaseClient";
+import { selectUnreviewedCount } from "./accidentReportRepository";
+import { selectRates } from "./contributionRateRepository";
+import { selectAwaitingDecisionCount } from "./contributionRepository";
+import { selectAwaitingAcceptanceCount } from "./registrationRepository";
+
+export function getManagerSection(
+  db: DatabaseClient,
+  facilityId: string,
+  today: string,
+): Promise<PaperworkHomeSection> {
+  const year = getCalendarYear(today);
+  return db.queryRow(sql`
+    SELECT ${selectUnreviewedCount(facilityId)} AS unreviewed_accident_count,
+      ${selectAwaitingAcceptanceCount(facilityId)} AS signed_registration_count,
+      ${selectAwaitingDecisionCount(facilityId)} AS undecided_contribution_count,
+      CASE
+        WHEN EXISTS (SELECT FROM (${selectRates(facilityId)}) AS rates WHERE year = ${year}) THEN NULL
+        WHEN EXISTS (
+          SELECT FROM contribution_applications WHERE facility_id = ${facilityId} AND eligible_period @> ${today}::date
+        ) THEN ${year}::integer
+      END AS missing_rate_year`);
+}

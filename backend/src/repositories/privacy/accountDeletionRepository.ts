@@ -1,0 +1,40 @@
+import type { User } from "@nidelle/contracts";
+import sql, { raw } from "sql-template-tag";
+import type { DatabaseClient } from "../../db/databaseClient";
+import { USER_COLUMNS } from "../facility/userRepository";
+
+const USER_OWNED_TABLES = [
+  "account_codes",
+  "gallery_read_markers",
+  "idempotency_keys",
+  "notification_preferences",
+  "notifications",
+  "reminders",
+  "sessions",
+  "staff_assignments",
+];
+
+/** Ordered by facility, which is the lock order. */
+export function listAccountUsers(db: DatabaseClient, authId: string | null): Promise<User[]> {
+  return db.queryRows(sql`SELECT ${USER_COLUMNS} FROM users WHERE auth_id = ${authId} ORDER BY facility_id, id`);
+}
+
+export function deleteGuardianships(db: DatabaseClient, userId: string): Promise<{ id: string; childId: string }[]> {
+  return db.queryRows(sql`DELETE FROM guardianships WHERE user_id = ${userId} RETURNING id, child_id`);
+}
+
+/** Retains the row and its name, which signatures and records reference. The email address becomes available again. */
+export async function eraseUser(db: DatabaseClient, userId: string, deletedAt: Date): Promise<void> {
+  for (const table of USER_OWNED_TABLES) {
+    await db.executeStatement(sql`DELETE FROM ${raw(table)} WHERE user_id = ${userId}`);
+  }
+  await db.executeStatement(sql`
+    UPDATE users
+    SET status = 'deactivated', account_deleted_at = ${deletedAt}, auth_id = NULL, email = id || '@deleted.invalid',
+      phone = NULL, last_login_at = NULL
+    WHERE id = ${userId}`);
+}
+
+export async function deleteAccount(db: DatabaseClient, authId: string | null): Promise<void> {
+  await db.executeStatement(sql`DELETE FROM auth_accounts WHERE id = ${authId}`);
+}

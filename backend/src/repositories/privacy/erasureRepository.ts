@@ -1,0 +1,132 @@
+import { REGISTER_DOCUMENT_KINDS } from "@nidelle/contracts";
+import sql, { raw, type Sql } from "sql-template-tag";
+import type { DatabaseClient } from "../../db/databaseClient";
+import { selectChildMediaIds } from "./archiveContentRepository";
+import { ERASED_TABLES, RETAINED_TABLES } from "./childTables";
+
+/** A portrait has its author's signature, but it is a development record and not a legal one. */
+const IS_RETAINED_DOCUMENT = sql`(
+  documents.kind = ANY(${REGISTER_DOCUMENT_KINDS})
+  OR (documents.kind <> 'portrait' AND EXISTS (
+    SELECT FROM document_signers WHERE document_id = documents.id AND signed_at IS NOT NULL)))`;
+
+async function queryIds(db: DatabaseClient, selection: Sql): Promise<string[]> {
+  const { ids } = await db.queryRow<{ ids: string[] }>(sql`SELECT array_remove(ARRAY(${selection}), NULL) AS ids`);
+  return ids;
+}
+
+async function executeStatements(db: DatabaseClient, statements: Sql[]): Promise<void> {
+  for (const statement of statements) {
+    await db.executeStatement(statement);
+  }
+}
+
+function buildDeletions(tables: string[], childId: string): Sql[] {
+  return tables.map((table) => sql`DELETE FROM ${raw(table)} WHERE child_id = ${childId}`);
+}
+
+/** Unlike lockChild, this also blocks the insertion of any row that references the child. */
+export async function lockChildExclusively(db: DatabaseClient, childId: string): Promise<void> {
+  await db.executeStatement(sql`SELECT FROM children WHERE id = ${childId} FOR UPDATE`);
+}
+
+export function listConversationIds(db: DatabaseClient, childId: string): Promise<string[]> {
+  return queryIds(db, sql`SELECT id FROM conversations WHERE child_id = ${childId}`);
+}
+
+export function listDocumentIds(db: DatabaseClient, childId: string): Promise<string[]> {
+  return queryIds(db, sql`SELECT id FROM documents WHERE child_id = ${childId}`);
+}
+
+export function listUnretainedDocumentIds(db: DatabaseClient, childId: string): Promise<string[]> {
+  return queryIds(db, sql`SELECT id FROM documents WHERE child_id = ${childId} AND NOT ${IS_RETAINED_DOCUMENT}`);
+}
+
+/**
+ * Lists the stored PDFs that can merge the child's data with other children's: the facility-wide dose registers. Each
+ * is a copy, which a manager can print again. The merged PDF of attendance sheets is never stored.
+ */
+export function listMergedDocumentIds(db: DatabaseClient, childId: string): Promise<string[]> {
+  return queryIds(
+    db,
+    sql`
+      SELECT DISTINCT documents.id FROM documents JOIN medication_doses AS doses USING (facility_id)
+      WHERE doses.child_id = ${childId} AND doses.recorded_at <= documents.created_at
+        AND documents.owner_type = 'facility' AND documents.kind = 'dose_register'`,
+  );
+}
+
+/** Lists the attachments of the child's erased records, and every other photo or video that shows the child. */
+export function listErasedMediaIds(db: DatabaseClient, childId: string): Promise<string[]> {
+  const { message, observation, medication } = selectChildMediaIds(childId);
+  return queryIds(
+    db,
+    sql`
+      SELECT media_id FROM media_children JOIN media ON media.id = media_id
+      WHERE child_id = ${childId} AND (is_unattached OR purpose IN ('gallery', 'message', 'observation'))
+      UNION ${message} UNION ${observation} UNION ${medication}`,
+  );
+}
+
+/** Deletes the documents, and returns the ids of the media items that they referenced. */
+export async function deleteDocuments(db: DatabaseClient, documentIds: string[]): Promise<string[]> {
+  const mediaIds = await queryIds(
+    db,
+    sql`
+      SELECT unnest(ARRAY[media_id, signed_media_id]) FROM document_versions WHERE document_id = ANY(${documentIds})
+      UNION SELECT image_media_id FROM document_signers WHERE document_id = ANY(${documentIds})`,
+  );
+  await db.executeStatement(sql`DELETE FROM documents WHERE id = ANY(${documentIds})`);
+  return mediaIds;
+}
+
+/** A photo that shows the child can be attached to a record of another child. That record is retained without it. */
+export function detachMedia(db: DatabaseClient, mediaIds: string[], deletedAt: Date): Promise<void> {
+  return executeStatements(db, [
+    sql`DELETE FROM observation_media WHERE media_id = ANY(${mediaIds})`,
+    sql`
+      UPDATE messages SET attachment_id = NULL, deleted_at = CASE body WHEN '' THEN ${deletedAt}::timestamptz END
+      WHERE attachment_id = ANY(${mediaIds})`,
+  ]);
+}
+
+export function deleteErasedRows(db: DatabaseClient, childId: string, conversationIds: string[]): Promise<void> {
+  return executeStatements(db, [
+    sql`DELETE FROM messages WHERE conversation_id = ANY(${conversationIds})`,
+    sql`DELETE FROM conversation_members WHERE conversation_id = ANY(${conversationIds})`,
+    sql`
+      DELETE FROM attendance_conflicts
+      WHERE event_id IN (SELECT id FROM attendance_events WHERE child_id = ${childId})`,
+    ...buildDeletions(ERASED_TABLES, childId),
+  ]);
+}
+
+/** Removes from the retained tables whatever no retained record needs. */
+export function minimizeRetainedRows(db: DatabaseClient, childId: string, erasedAt: Date): Promise<void> {
+  return executeStatements(db, [
+    // The dates of an approved absence determine the marks of an attendance sheet.
+    sql`DELETE FROM absences WHERE child_id = ${childId} AND status <> 'approved'`,
+    sql`UPDATE absences SET kind = 'other', note = '' WHERE child_id = ${childId}`,
+    // A dose of the register needs its medication, and the authorization under which it was given.
+    sql`
+      DELETE FROM medications
+      WHERE child_id = ${childId} AND NOT EXISTS (SELECT FROM medication_doses WHERE medication_id = medications.id)`,
+    sql`UPDATE medications SET prescription_media_id = NULL WHERE child_id = ${childId}`,
+    sql`
+      DELETE FROM authorizations
+      WHERE child_id = ${childId} AND NOT EXISTS (SELECT FROM medications WHERE authorization_id = authorizations.id)`,
+    // The source of a signed form is the screen of a record that no longer exists.
+    sql`UPDATE documents SET source = NULL WHERE child_id = ${childId} AND kind <> ALL(${REGISTER_DOCUMENT_KINDS})`,
+    sql`UPDATE children SET erased_at = ${erasedAt} WHERE id = ${childId}`,
+  ]);
+}
+
+/** Excludes `documents`, which deleteDocuments handles together with their files. */
+export function deleteRetainedRows(db: DatabaseClient, childId: string): Promise<void> {
+  const tables = RETAINED_TABLES.filter((table) => table !== "documents");
+  return executeStatements(db, buildDeletions(tables, childId));
+}
+
+export async function deleteChild(db: DatabaseClient, childId: string): Promise<void> {
+  await db.executeStatement(sql`DELETE FROM children WHERE id = ${childId}`);
+}

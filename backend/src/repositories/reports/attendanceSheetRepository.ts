@@ -1,0 +1,188 @@
+import type {
+  ChildSheet,
+  DatePeriod,
+  Facility,
+  OutdatedSheetSummary,
+  SheetIssue,
+  SheetPayments,
+} from "@nidelle/contracts";
+import sql, { type Sql } from "sql-template-tag";
+import type { DatabaseClient } from "../../db/databaseClient";
+import { selectChildAccess } from "../children/accessRepository";
+import { IS_BOOKED_ENROLLMENT } from "../attendance/childDayRepository";
+
+export interface SheetKey extends DatePeriod {
+  childId: string;
+}
+
+/** The identification printed above the days, as of the generation time. */
+export interface SheetHeader {
+  coordinatingOffice: string;
+  childName: string;
+  guardianNames: string[];
+  groupNames: string[];
+  careEndDate: string | null;
+}
+
+export interface StoredSheet extends SheetKey {
+  documentId: string;
+  facilityId: string;
+  fingerprint: string;
+  isProvisional: boolean;
+  header: SheetHeader;
+  payments: SheetPayments | null;
+}
+
+type ChildSheetRow = Omit<ChildSheet, "document"> & { documentId: string | null };
+
+const SELECT_SHEETS = sql`
+  SELECT document_id, facility_id, child_id, start_date AS "from", end_date AS "to", fingerprint, is_provisional,
+    header, payments
+  FROM attendance_sheets`;
+
+const CHILD_NAME = sql`children.first_name || ' ' || children.last_name`;
+
+export function findSheet(db: DatabaseClient, { childId, from, to }: SheetKey): Promise<StoredSheet | null> {
+  return db.queryOptionalRow(
+    sql`${SELECT_SHEETS} WHERE child_id = ${childId} AND start_date = ${from} AND end_date = ${to}`,
+  );
+}
+
+export function findSheetByDocument(db: DatabaseClient, documentId: string): Promise<StoredSheet | null> {
+  return db.queryOptionalRow(sql`${SELECT_SHEETS} WHERE document_id = ${documentId}`);
+}
+
+/** Returns the last period that has a sheet that was sent for signature. */
+export function findLatestSentPeriod(db: DatabaseClient, facilityId: string): Promise<DatePeriod | null> {
+  return db.queryOptionalRow(sql`
+    SELECT start_date AS "from", end_date AS "to"
+    FROM attendance_sheets JOIN documents ON documents.id = document_id
+    WHERE attendance_sheets.facility_id = ${facilityId} AND status <> 'draft' AND archived_at IS NULL
+    ORDER BY start_date DESC, end_date DESC LIMIT 1`);
+}
+
+/** The conditions on `documents` match a partial index, so the cost depends only on the number of outdated sheets. */
+export function findEarliestOutdatedPeriod(
+  db: DatabaseClient,
+  facilityId: string,
+): Promise<OutdatedSheetSummary | null> {
+  return db.queryOptionalRow(sql`
+    SELECT start_date AS "from", end_date AS "to", count(*) AS sheet_count FROM attendance_sheets
+    WHERE document_id = ANY(ARRAY(
+      SELECT id FROM documents
+      WHERE facility_id = ${facilityId} AND kind = 'attendance_sheet' AND outdated_at IS NOT NULL
+        AND status <> 'draft' AND archived_at IS NULL))
+    GROUP BY start_date, end_date ORDER BY start_date, end_date LIMIT 1`);
+}
+
+export function listCurrentProvisionalSheets(db: DatabaseClient): Promise<{ documentId: string }[]> {
+  return db.queryRows(sql`
+    SELECT document_id FROM attendance_sheets JOIN documents ON documents.id = document_id
+    WHERE is_provisional AND outdated_at IS NULL AND archived_at IS NULL`);
+}
+
+export async function upsertSheet(db: DatabaseClient, sheet: StoredSheet): Promise<void> {
+  await db.executeStatement(sql`
+    INSERT INTO attendance_sheets (document_id, facility_id, child_id, start_date, end_date, fingerprint,
+      is_provisional, header, payments)
+    VALUES (${sheet.documentId}, ${sheet.facilityId}, ${sheet.childId}, ${sheet.from}, ${sheet.to},
+      ${sheet.fingerprint}, ${sheet.isProvisional}, ${JSON.stringify(sheet.header)},
+      ${sheet.payments && JSON.stringify(sheet.payments)})
+    ON CONFLICT (document_id) DO UPDATE
+      SET fingerprint = excluded.fingerprint, is_provisional = excluded.is_provisional, header = excluded.header,
+        payments = excluded.payments`);
+}
+
+/** Selects the end of the outer query's child's uninterrupted care. A return after `periodEndDate` is ignored. */
+function selectCareEndDate(periodEndDate: string): Sql {
+  return sql`
+    SELECT end_date FROM enrollments
+    WHERE child_id = children.id AND NOT EXISTS (
+      SELECT FROM enrollments AS later
+      WHERE later.child_id = children.id AND later.start_date > enrollments.start_date
+        AND later.start_date <= greatest(enrollments.end_date + 1, ${periodEndDate}::date))
+    ORDER BY start_date LIMIT 1`;
+}
+
+/** With a `payerId`, `guardianNames` has only that guardian, and is empty when the user is not a guardian. */
+export function getChildHeader(
+  db: DatabaseClient,
+  { childId, from, to }: SheetKey,
+  payerId: string | null,
+): Promise<Omit<SheetHeader, "coordinatingOffice">> {
+  return db.queryRow(sql`
+    SELECT ${CHILD_NAME} AS child_name,
+      ARRAY(
+        SELECT users.name FROM guardianships JOIN users ON users.id = guardianships.user_id
+        WHERE guardianships.child_id = children.id AND users.status <> 'deactivated'
+          AND users.id = coalesce(${payerId}, users.id)
+        ORDER BY users.name) AS guardian_names,
+      ARRAY(
+        SELECT groups.name FROM enrollments JOIN groups ON groups.id = enrollments.group_id
+        WHERE child_id = children.id AND period && daterange(${from}, ${to}, '[]')
+        GROUP BY groups.id ORDER BY min(start_date)) AS group_names,
+      (${selectCareEndDate(to)}) AS care_end_date
+    FROM children WHERE id = ${childId}`);
+}
+
+/** Returns the children who have a booked enrollment, an attendance event or a sheet in the period. */
+export function listChildSheets(
+  db: DatabaseClient,
+  facility: Facility,
+  { from, to }: DatePeriod,
+  today: string,
+): Promise<ChildSheetRow[]> {
+  const trackedPeriod = sql`daterange(${from}, ${to}, '[]') * daterange(${facility.attendanceStartDate}, NULL)`;
+  return db.queryRows(sql`
+    SELECT children.id, ${CHILD_NAME} AS child_name, sheets.document_id, sheets.payments,
+      EXISTS (
+        SELECT FROM (${selectChildAccess(today)}) AS access
+        WHERE access.child_id = children.id AND access.role = 'guardian'
+          AND access.user_id = coalesce((sheets.payments ->> 'guardianId')::uuid, access.user_id)
+      ) AS has_eligible_guardian
+    FROM children
+    LEFT JOIN attendance_sheets AS sheets
+      ON sheets.facility_id = children.facility_id AND sheets.child_id = children.id
+      AND sheets.start_date = ${from} AND sheets.end_date = ${to}
+    WHERE children.facility_id = ${facility.id} AND (
+      sheets.document_id IS NOT NULL
+      OR EXISTS (
+        SELECT FROM enrollments
+        WHERE child_id = children.id AND period && (${trackedPeriod}) AND ${IS_BOOKED_ENROLLMENT})
+      OR EXISTS (
+        SELECT FROM attendance_events
+        WHERE child_id = children.id AND date BETWEEN ${from} AND ${to} AND superseded_at IS NULL))
+    ORDER BY children.first_name, children.last_name, children.id`);
+}
+
+/** Returns the past days with no departure and the days with an unresolved conflict, oldest first. */
+export function listIssues(
+  db: DatabaseClient,
+  facilityId: string,
+  { from, to }: DatePeriod,
+  today: string,
+): Promise<SheetIssue[]> {
+  return db.queryRows(sql`
+    SELECT kind, child_id, ${CHILD_NAME} AS child_name, date
+    FROM (
+      SELECT 'open_visit' AS kind, child_id, date FROM open_visits WHERE facility_id = ${facilityId} AND date < ${today}
+      UNION
+      SELECT 'conflict', child_id, date
+      FROM attendance_conflicts AS conflicts JOIN attendance_events AS events ON events.id = conflicts.event_id
+      WHERE conflicts.facility_id = ${facilityId} AND resolved_at IS NULL
+    ) AS issues
+    JOIN children ON children.id = issues.child_id
+    WHERE date BETWEEN ${from} AND ${to}
+    ORDER BY date, child_name, kind`);
+}
+
+/** A signature of any version counts, so the result stays true after the sheet becomes outdated. */
+export async function hasSignedSheet(db: DatabaseClient, childId: string, date: string): Promise<boolean> {
+  const row = await db.queryOptionalRow(sql`
+    SELECT document_id FROM attendance_sheets AS sheets
+    JOIN document_signers USING (document_id)
+    JOIN documents ON documents.id = document_id
+    WHERE sheets.child_id = ${childId} AND period @> ${date}::date AND signed_at IS NOT NULL AND archived_at IS NULL
+    LIMIT 1`);
+  return row !== null;
+}

@@ -1,0 +1,59 @@
+import { DAY_MS, type Page, type PageQuery, type Profile, type Session } from "@nidelle/contracts";
+import { assertFound, DomainError } from "../../domainError";
+import * as accountRepository from "../../repositories/accounts/accountRepository";
+import * as facilityRepository from "../../repositories/facility/facilityRepository";
+import * as sessionRepository from "../../repositories/accounts/sessionRepository";
+import * as userRepository from "../../repositories/facility/userRepository";
+import { computeSha256, generateSecret } from "../../utils/crypto";
+import { runInTransaction, type ServiceContext, type SystemContext } from "../serviceContext";
+
+export type ActiveSession = sessionRepository.ActiveSession;
+
+const SESSION_IDLE_TIMEOUT_MS = 60 * DAY_MS;
+const SESSION_RENEWAL_INTERVAL_MS = DAY_MS;
+
+function computeExpiry(context: SystemContext): Date {
+  return new Date(context.clock.getCurrentTime().getTime() + SESSION_IDLE_TIMEOUT_MS);
+}
+
+export async function createSession(context: SystemContext, userId: string): Promise<Session> {
+  const token = generateSecret();
+  await sessionRepository.insertSession(context.db, userId, computeSha256(token), computeExpiry(context));
+  const user = await userRepository.updateUser(context.db, userId, { lastLoginAt: context.clock.getCurrentTime() });
+  return { token, user, facility: await facilityRepository.getFacility(context.db, user.facilityId) };
+}
+
+export async function authenticateToken(context: SystemContext, token: string | undefined): Promise<ActiveSession> {
+  const session = token && (await context.sessionLoader.load(computeSha256(token)));
+  if (!session) {
+    throw new DomainError("UNAUTHENTICATED", "The bearer token is missing, expired or revoked");
+  }
+
+  const renewedExpiry = computeExpiry(context);
+  if (renewedExpiry.getTime() - Date.parse(session.expiresAt) > SESSION_RENEWAL_INTERVAL_MS) {
+    await sessionRepository.updateSessionExpiry(context.db, session.id, renewedExpiry);
+  }
+  return session;
+}
+
+export async function revokeSession(context: SystemContext, sessionId: string): Promise<void> {
+  await sessionRepository.deleteSession(context.db, sessionId);
+}
+
+export function listProfiles(context: ServiceContext, query: PageQuery): Promise<Page<Profile>> {
+  return accountRepository.listProfiles(context.db, context.actor.authId, query);
+}
+
+/** Replaces `session` with a session for another user of the same account. */
+export async function switchProfile(context: SystemContext, session: ActiveSession, userId: string): Promise<Session> {
+  assertFound(await accountRepository.findProfile(context.db, session.user.authId, userId), "Profile", userId);
+  return runInTransaction(context, async (transactionContext) => {
+    await revokeSession(transactionContext, session.id);
+    return createSession(transactionContext, userId);
+  });
+}
+
+export async function deleteExpiredCredentials(context: SystemContext): Promise<void> {
+  await sessionRepository.deleteExpiredSessions(context.db, context.clock.getCurrentTime());
+  await accountRepository.deleteExpiredCodes(context.db, context.clock.getCurrentTime());
+}

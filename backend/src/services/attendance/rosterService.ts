@@ -1,0 +1,89 @@
+import {
+  addDays,
+  checkPickup,
+  deriveAttendanceDay,
+  isStaff,
+  MAX_PAGE_SIZE,
+  ROSTER_LOOKAHEAD_DAY_COUNT,
+  type AttendanceDayQuery,
+  type AttendanceEvent,
+  type AttendanceHistory,
+  type OpenVisit,
+  type Roster,
+  type RosterChild,
+} from "@nidelle/contracts";
+import { assertChildAccess } from "../../policies/childPolicy";
+import { redactAttendanceEvent, redactRosterChild } from "../../policies/guardianRedaction";
+import * as attendanceConflictRepository from "../../repositories/attendance/attendanceConflictRepository";
+import * as attendanceRepository from "../../repositories/attendance/attendanceRepository";
+import * as closureRepository from "../../repositories/absences/closureRepository";
+import * as groupRepository from "../../repositories/facility/groupRepository";
+import * as rosterRepository from "../../repositories/attendance/rosterRepository";
+import { groupItems } from "../../utils/arrays";
+import type { ServiceContext, SystemContext } from "../serviceContext";
+
+type ReadableDay = Pick<AttendanceHistory, "visits" | "events">;
+
+/** A restricted person must not be called to fetch the child during an evacuation. */
+function removeRestrictedContacts(child: RosterChild): RosterChild {
+  const emergencyContacts = child.emergencyContacts.filter(
+    (contact) => checkPickup(contact.name, child.pickupRules) !== "restricted",
+  );
+  return { ...child, emergencyContacts };
+}
+
+export async function getRoster(context: ServiceContext): Promise<Roster> {
+  const period = { from: context.today, to: addDays(context.today, ROSTER_LOOKAHEAD_DAY_COUNT) };
+  const groups = await groupRepository.listAllGroups(context.db, context);
+  const children = await rosterRepository.listRosterChildren(context.db, context, period);
+  return {
+    date: context.today,
+    groups,
+    closures: await closureRepository.listClosuresInPeriod(context.db, context.facility.id, period),
+    children: children.map(isStaff(context.actor) ? removeRestrictedContacts : redactRosterChild),
+  };
+}
+
+/** Derives one day's visits. A guardian receives only the effective events, redacted. */
+function buildReadableDay({ actor }: ServiceContext, events: AttendanceEvent[]): ReadableDay {
+  const effectiveEvents = events.filter((event) => event.supersededAt === null);
+  const { visits } = deriveAttendanceDay(effectiveEvents);
+  return { visits, events: isStaff(actor) ? events : effectiveEvents.map(redactAttendanceEvent) };
+}
+
+export async function getAttendanceHistory(
+  context: ServiceContext,
+  { childId, date = context.today }: AttendanceDayQuery,
+): Promise<AttendanceHistory> {
+  const { db, actor } = context;
+  await assertChildAccess(context, childId);
+  return {
+    ...buildReadableDay(context, await attendanceRepository.listDayEvents(db, { childId, date })),
+    conflicts: isStaff(actor) ? await attendanceConflictRepository.listOpenDayConflicts(db, { childId, date }) : [],
+  };
+}
+
+/** Lists, in date order, every day on which the actor can read an event. */
+export async function listAllAttendanceDays(
+  context: ServiceContext,
+  childId: string,
+): Promise<(ReadableDay & { date: string })[]> {
+  await assertChildAccess(context, childId);
+  const events = await attendanceRepository.listAllChildEvents(context.db, childId);
+  return [...groupItems(events, ({ date }) => date)]
+    .map(([date, dayEvents]) => ({ date, ...buildReadableDay(context, dayEvents) }))
+    .filter((day) => day.events.length > 0);
+}
+
+export async function listOpenVisits(context: ServiceContext): Promise<OpenVisit[]> {
+  return isStaff(context.actor) ? attendanceRepository.listPastOpenVisits(context.db, context, MAX_PAGE_SIZE) : [];
+}
+
+/** Returns the `attendance.event` payload. It is redacted for every recipient, because guardians receive it too. */
+export async function loadAttendanceFramePayload(
+  context: SystemContext,
+  eventId: string,
+): Promise<AttendanceEvent | null> {
+  const event = await attendanceRepository.findEvent(context.db, eventId);
+  return event && redactAttendanceEvent(event);
+}

@@ -1,0 +1,113 @@
+import { randomUUID } from "node:crypto";
+import {
+  isStaff,
+  MAX_PAGE_SIZE,
+  STAFF_ROLES,
+  type Child,
+  type ChildQuery,
+  type ChildRecord,
+  type CreateChildInput,
+  type Page,
+  type UpdateChildInput,
+} from "@nidelle/contracts";
+import { DomainError } from "../../domainError";
+import { assertChildAccess } from "../../policies/childPolicy";
+import { redactChildRecord } from "../../policies/guardianRedaction";
+import type { NewAuditEvent } from "../../repositories/privacy/auditRepository";
+import * as childContactRepository from "../../repositories/children/childContactRepository";
+import * as childRepository from "../../repositories/children/childRepository";
+import * as enrollmentRepository from "../../repositories/children/enrollmentRepository";
+import * as guardianshipRepository from "../../repositories/children/guardianshipRepository";
+import * as pickupRestrictionRepository from "../../repositories/children/pickupRestrictionRepository";
+import * as registrationRepository from "../../repositories/paperwork/registrationRepository";
+import { getOnlyItem } from "../../utils/arrays";
+import { authorizeAndAuditChildWrites } from "../privacy/auditService";
+import * as enrollmentService from "./enrollmentService";
+import { publishResourceChange, publishResourceChanges } from "../operations/realtimeService";
+import type { ServiceContext } from "../serviceContext";
+
+export function listChildren(context: ServiceContext, query: ChildQuery): Promise<Page<Child>> {
+  return childRepository.listChildren(context.db, context, query);
+}
+
+export async function listOwnChildren(context: ServiceContext): Promise<Child[]> {
+  return isStaff(context.actor) ? [] : (await listChildren(context, { limit: MAX_PAGE_SIZE })).items;
+}
+
+export async function getChildRecord(context: ServiceContext, childId: string): Promise<ChildRecord> {
+  await assertChildAccess(context, childId);
+  const record: ChildRecord = {
+    ...(await childRepository.getChild(context.db, childId, context.today)),
+    enrollments: await enrollmentRepository.listEnrollments(context.db, childId),
+    guardianships: await guardianshipRepository.listGuardianships(context.db, childId),
+    contacts: await childContactRepository.listContacts(context.db, childId),
+    pickupRestrictions: await pickupRestrictionRepository.listRestrictions(context.db, childId),
+    careInstructions: await registrationRepository.listCareInstructions(context.db, childId),
+  };
+  return isStaff(context.actor) ? record : redactChildRecord(record, context.actor.id);
+}
+
+/** A family can register before the birth, with the due date. */
+function assertBirthDateValid(context: ServiceContext, { birthDate, status }: Child): void {
+  if (birthDate > context.today && status !== "registered") {
+    throw new DomainError("BIRTH_DATE_IN_FUTURE", `birthDate=${birthDate} is after today and status=${status}`);
+  }
+}
+
+/** Audits changes to parts of children's records, and refreshes those records on open screens. */
+export async function recordChildChanges(
+  context: ServiceContext,
+  events: (NewAuditEvent & { childId: string })[],
+): Promise<void> {
+  await authorizeAndAuditChildWrites(context, events);
+  await publishResourceChanges(
+    context,
+    events.map(({ childId }) => ({ resource: "children", childId })),
+  );
+}
+
+export async function createChildren(context: ServiceContext, inputs: CreateChildInput[]): Promise<Child[]> {
+  const newChildren = inputs.map((input) => ({ ...input, id: randomUUID(), status: input.status ?? "active" }));
+  const childIds = newChildren.map(({ id }) => id);
+  await childRepository.insertChildren(context.db, context.facility.id, newChildren);
+  await enrollmentService.createFirstEnrollments(context, newChildren);
+
+  const children = await childRepository.listChildrenById(context.db, childIds, context.today);
+  for (const child of children) {
+    assertBirthDateValid(context, child);
+  }
+  await recordChildChanges(
+    context,
+    childIds.map((childId) => ({ action: "child.created", childId, recordId: childId })),
+  );
+  return children;
+}
+
+export async function createChild(context: ServiceContext, input: CreateChildInput): Promise<Child> {
+  return getOnlyItem(await createChildren(context, [input]));
+}
+
+export async function recordChildUpdates(context: ServiceContext, childIds: string[], fields: string[]): Promise<void> {
+  await authorizeAndAuditChildWrites(
+    context,
+    childIds.map((childId) => ({ action: "child.updated", childId, recordId: childId, details: { fields } })),
+  );
+  // The previous group's educators must refetch too, and they are no longer in the child's audience.
+  await publishResourceChange(context, { resource: "children", roles: STAFF_ROLES });
+  await publishResourceChanges(
+    context,
+    childIds.map((childId) => ({ resource: "children", childId, roles: ["guardian"] })),
+  );
+}
+
+export async function updateChild(context: ServiceContext, childId: string, input: UpdateChildInput): Promise<Child> {
+  await assertChildAccess(context, childId);
+  await childRepository.lockChild(context.db, childId);
+  await enrollmentService.updateEnrollments(context, childId, input);
+  await childRepository.updateChild(context.db, childId, input);
+
+  const child = await childRepository.getChild(context.db, childId, context.today);
+  assertBirthDateValid(context, child);
+  await recordChildUpdates(context, [childId], Object.keys(input));
+  return child;
+}

@@ -1,0 +1,106 @@
+import type {
+  AuditActionOf,
+  CreateGuardianshipInput,
+  Guardianship,
+  InviteGuardianInput,
+  UpdateGuardianshipInput,
+} from "@nidelle/contracts";
+import { assertFound, DomainError } from "../../domainError";
+import { assertChildrenAccess } from "../../policies/childPolicy";
+import * as guardianshipRepository from "../../repositories/children/guardianshipRepository";
+import * as userRepository from "../../repositories/facility/userRepository";
+import { getOnlyItem } from "../../utils/arrays";
+import { isSameUuid } from "../../utils/uuids";
+import { refreshAuthorizationSigners } from "../documents/authorizationService";
+import { recordChildChanges } from "./childService";
+import { publishResync } from "../operations/realtimeService";
+import type { ServiceContext } from "../serviceContext";
+import * as userService from "../facility/userService";
+
+async function getGuardianship(context: ServiceContext, guardianshipId: string): Promise<Guardianship> {
+  const guardianship = await guardianshipRepository.findGuardianship(context.db, context.facility.id, guardianshipId);
+  assertFound(guardianship, "Guardianship", guardianshipId);
+  return guardianship;
+}
+
+async function recordGuardianshipChanges(
+  context: ServiceContext,
+  action: AuditActionOf<"guardianship">,
+  guardianships: Guardianship[],
+): Promise<void> {
+  const userIds = guardianships.map(({ userId }) => userId);
+  const events = guardianships.map(({ id, childId, userId, canPickUp }) => ({
+    action,
+    childId,
+    recordId: id,
+    details: { userId, canPickUp },
+  }));
+  await recordChildChanges(context, events);
+  await publishResync(context, userIds);
+}
+
+async function assertGuardianUsers(context: ServiceContext, userIds: string[]): Promise<void> {
+  const users = await userRepository.listUsersById(context.db, context.facility.id, userIds);
+  for (const userId of userIds) {
+    const user = users.find(({ id }) => isSameUuid(id, userId)) ?? null;
+    assertFound(user, "User", userId);
+    if (user.role !== "guardian") {
+      throw new DomainError("ROLE_MISMATCH", `User id=${user.id} has role=${user.role}; expected guardian`);
+    }
+  }
+}
+
+export async function createGuardianships(
+  context: ServiceContext,
+  inputs: CreateGuardianshipInput[],
+): Promise<Guardianship[]> {
+  const childIds = inputs.map(({ childId }) => childId);
+  const userIds = inputs.map(({ userId }) => userId);
+  await assertChildrenAccess(context, childIds);
+  await assertGuardianUsers(context, userIds);
+
+  const guardianships = await guardianshipRepository.insertGuardianships(context.db, context.facility.id, inputs);
+  if (guardianships.length < inputs.length) {
+    throw new DomainError("GUARDIANSHIP_EXISTS", `One of userIds=${userIds.join()} is already a guardian of its child`);
+  }
+  await recordGuardianshipChanges(context, "guardianship.created", guardianships);
+  await refreshAuthorizationSigners(context, childIds);
+  return guardianships;
+}
+
+export async function createGuardianship(
+  context: ServiceContext,
+  input: CreateGuardianshipInput,
+): Promise<Guardianship> {
+  return getOnlyItem(await createGuardianships(context, [input]));
+}
+
+export async function inviteGuardian(context: ServiceContext, input: InviteGuardianInput): Promise<Guardianship> {
+  const { childId, relation, canPickUp, ...userInput } = input;
+  const user =
+    (await userRepository.findUserByEmail(context.db, context.facility.id, [
+      { email: input.email, role: "guardian" },
+    ])) ?? (await userService.inviteUser(context, { ...userInput, role: "guardian" }));
+  if (user.status === "not_invited") {
+    await userService.resendInvitation(context, user.id);
+  }
+  return createGuardianship(context, { childId, userId: user.id, relation, canPickUp });
+}
+
+export async function updateGuardianship(
+  context: ServiceContext,
+  guardianshipId: string,
+  input: UpdateGuardianshipInput,
+): Promise<Guardianship> {
+  const guardianship = { ...(await getGuardianship(context, guardianshipId)), ...input };
+  await guardianshipRepository.updateGuardianship(context.db, guardianshipId, input);
+  await recordGuardianshipChanges(context, "guardianship.updated", [guardianship]);
+  return guardianship;
+}
+
+export async function deleteGuardianship(context: ServiceContext, guardianshipId: string): Promise<void> {
+  const guardianship = await getGuardianship(context, guardianshipId);
+  await guardianshipRepository.deleteGuardianship(context.db, guardianshipId);
+  await recordGuardianshipChanges(context, "guardianship.deleted", [guardianship]);
+  await refreshAuthorizationSigners(context, [guardianship.childId]);
+}

@@ -1,0 +1,36 @@
+import type { AuditActionOf, Authorization, AuthorizationDecision } from "@nidelle/contracts";
+import * as authorizationRepository from "../../repositories/documents/authorizationRepository";
+import { authorizeAndAuditChildWrite } from "../privacy/auditService";
+import { closeDocument } from "./documentService";
+import { publishResourceChange } from "../operations/realtimeService";
+import type { ServiceContext } from "../serviceContext";
+
+export async function recordAuthorizationChange(
+  context: ServiceContext,
+  action: AuditActionOf<"authorization">,
+  { id, childId, kind }: Pick<Authorization, "id" | "childId" | "kind">,
+): Promise<void> {
+  await authorizeAndAuditChildWrite(context, { action, childId, recordId: id, details: { kind } });
+  if (kind === "photo") {
+    // Photo consent determines what the other families see.
+    await publishResourceChange(context, { resource: "media" });
+  }
+}
+
+/** Stores the actor's response, when the document is an authorization's. A refusal or a withdrawal is final. */
+export async function recordAuthorizationDecision(
+  context: ServiceContext,
+  documentId: string,
+  decision: AuthorizationDecision,
+): Promise<void> {
+  const { db, actor, clock } = context;
+  const authorization = await authorizationRepository.findAuthorizationOfDocument(db, documentId);
+  if (!authorization) {
+    return;
+  }
+  await authorizationRepository.upsertResponse(db, authorization.id, actor, decision, clock.getCurrentTime());
+  if (decision !== "signed") {
+    await closeDocument(context, documentId, "revoked");
+  }
+  await recordAuthorizationChange(context, `authorization.${decision}`, authorization);
+}

@@ -1,0 +1,68 @@
+import { isDeepStrictEqual } from "node:util";
+import type {
+  Authorization,
+  AuthorizationTerms,
+  CreateAuthorizationsInput,
+  Page,
+  UpdateAuthorizationInput,
+} from "@nidelle/contracts";
+import { DomainError } from "../../domainError";
+import { buildAuthorizationPdfContent } from "../../pdf/documents/authorizationPdf";
+import { renderPdf } from "../../pdf/renderPdf";
+import { assertChildAccess } from "../../policies/childPolicy";
+import * as childRepository from "../../repositories/children/childRepository";
+import * as authorizationService from "./authorizationService";
+import type { ServiceContext } from "../serviceContext";
+
+async function renderContent(
+  context: ServiceContext,
+  childId: string,
+  terms: AuthorizationTerms,
+): Promise<authorizationService.AuthorizationContent> {
+  const expiresAt = terms.kind === "outing" && terms.date ? terms.date : terms.expiresAt;
+  if (expiresAt && expiresAt < context.today) {
+    throw new DomainError(
+      "AUTHORIZATION_DATE_PAST",
+      `The last valid date=${expiresAt} is before today=${context.today}`,
+    );
+  }
+  const child = await childRepository.getChild(context.db, childId, context.today);
+  const pdfContent = buildAuthorizationPdfContent(context, child, { ...terms, expiresAt });
+  return { title: pdfContent.title, expiresAt, terms, file: await renderPdf(context, pdfContent) };
+}
+
+export async function createAuthorizations(
+  context: ServiceContext,
+  { childIds, terms, shouldSend }: CreateAuthorizationsInput,
+): Promise<Page<Authorization>> {
+  const uniqueChildIds = new Set(childIds);
+  // Every child is checked first, because a rollback does not delete stored files.
+  for (const childId of uniqueChildIds) {
+    await assertChildAccess(context, childId);
+  }
+
+  const items: Authorization[] = [];
+  for (const childId of uniqueChildIds) {
+    const content = await renderContent(context, childId, terms);
+    items.push(
+      await authorizationService.createAuthorization(context, { ...content, childId, kind: terms.kind, shouldSend }),
+    );
+  }
+  return { items, nextCursor: null };
+}
+
+export async function updateAuthorization(
+  context: ServiceContext,
+  authorizationId: string,
+  { terms }: UpdateAuthorizationInput,
+): Promise<Authorization> {
+  const authorization = await authorizationService.getAuthorization(context, authorizationId);
+  if (terms.kind !== authorization.kind) {
+    throw new DomainError("VALIDATION_FAILED", `terms.kind must be ${authorization.kind}`);
+  }
+  if (isDeepStrictEqual(terms, authorization.terms)) {
+    return authorization;
+  }
+  const content = await renderContent(context, authorization.childId, terms);
+  return authorizationService.reviseAuthorization(context, authorizationId, content);
+}

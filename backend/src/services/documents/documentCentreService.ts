@@ -1,0 +1,69 @@
+// The operations that a user applies directly to a document.
+
+import type { Document, SendDocumentInput, UpdateDocumentInput, UploadDocumentInput } from "@nidelle/contracts";
+import { DomainError } from "../../domainError";
+import { assertDocumentOpen, assertDocumentPermission, assertUploadAccess } from "../../policies/documentPolicy";
+import { lockDocument, sendDocumentNotification } from "./documentChangeService";
+import { getDocument } from "./documentReadService";
+import * as documentService from "./documentService";
+import type { ServiceContext } from "../serviceContext";
+import { requestSignatures } from "./signatureRequestService";
+
+async function lockReadableDocument(context: ServiceContext, documentId: string): Promise<Document> {
+  await lockDocument(context, documentId);
+  return getDocument(context, documentId);
+}
+
+export async function uploadDocument(
+  context: ServiceContext,
+  { mediaId, ...details }: UploadDocumentInput,
+): Promise<Document> {
+  await assertUploadAccess(context, details);
+  const documentId = await documentService.createDocument(context, { ...details, file: { uploadedMediaId: mediaId } });
+  if (context.actor.role !== "manager") {
+    await sendDocumentNotification(context, "uploaded", await lockDocument(context, documentId), {
+      recipients: "managers",
+    });
+  }
+  return getDocument(context, documentId);
+}
+
+export async function updateDocument(
+  context: ServiceContext,
+  documentId: string,
+  { mediaId, ...details }: UpdateDocumentInput,
+): Promise<Document> {
+  const document = await lockReadableDocument(context, documentId);
+  assertDocumentOpen(document);
+  assertDocumentPermission(document, "canEdit");
+  await documentService.updateDocumentDetails(context, documentId, details);
+  if (mediaId) {
+    await documentService.addDocumentVersion(context, documentId, { file: { uploadedMediaId: mediaId } });
+  }
+  return getDocument(context, documentId);
+}
+
+export async function sendDocument(
+  context: ServiceContext,
+  documentId: string,
+  { signerIds }: SendDocumentInput,
+): Promise<Document> {
+  const document = await lockReadableDocument(context, documentId);
+  assertDocumentOpen(document);
+  if (document.status === "signed") {
+    throw new DomainError("DOCUMENT_ALREADY_SIGNED", `Document id=${documentId} is signed, so its signers are final`);
+  }
+  assertDocumentPermission(document, "canSend");
+  await requestSignatures(context, documentId, { signers: signerIds });
+  return getDocument(context, documentId);
+}
+
+export async function archiveDocument(context: ServiceContext, documentId: string): Promise<void> {
+  assertDocumentPermission(await lockReadableDocument(context, documentId), "canArchive");
+  await documentService.closeDocument(context, documentId, "archived");
+}
+
+export async function restoreDocument(context: ServiceContext, documentId: string): Promise<void> {
+  assertDocumentPermission(await lockReadableDocument(context, documentId), "canArchive");
+  await documentService.restoreDocument(context, documentId);
+}

@@ -1,0 +1,50 @@
+import { STAFF_ROLES, type AuditActionOf } from "@nidelle/contracts";
+import { assertFound } from "../../domainError";
+import { buildDocumentText, type DocumentEvent } from "../../locales/documents/documentNotifications";
+import * as documentRepository from "../../repositories/documents/documentRepository";
+import type { LockedDocument } from "../../repositories/documents/documentRepository";
+import { authorizeAndAuditChildWrite } from "../privacy/auditService";
+import { sendNotification, type NotificationRequest } from "../notifications/notificationService";
+import { publishResourceChange } from "../operations/realtimeService";
+import type { FacilityContext, ServiceContext } from "../serviceContext";
+
+/** Serializes the changes to one document. It applies no access rule beyond the facility. */
+export async function lockDocument(context: FacilityContext, documentId: string): Promise<LockedDocument> {
+  const document = await documentRepository.lockDocument(context.db, context.facility.id, documentId, context.today);
+  assertFound(document, "Document", documentId);
+  return document;
+}
+
+export async function recordDocumentChange(
+  context: ServiceContext,
+  action: AuditActionOf<"document">,
+  document: LockedDocument,
+): Promise<void> {
+  const { id, kind, version } = document;
+  const childId = document.childId ?? undefined;
+  await authorizeAndAuditChildWrite(context, { action, childId, recordId: id, details: { kind, version } });
+  await publishResourceChange(context, { resource: "documents", childId, roles: childId ? undefined : STAFF_ROLES });
+}
+
+/** The collapse key of a document's signature requests and reminders. */
+export function getSignatureRequestKey(documentId: string): string {
+  return `signature-request:${documentId}`;
+}
+
+export async function sendDocumentNotification(
+  context: ServiceContext,
+  event: DocumentEvent,
+  document: LockedDocument,
+  delivery: Pick<NotificationRequest, "recipients" | "collapseKey" | "isUrgent">,
+): Promise<void> {
+  await sendNotification(context, {
+    ...delivery,
+    childId: document.childId ?? undefined,
+    excludedUserId: context.actor.id,
+    category: "documents",
+    buildText: (locale) => buildDocumentText(locale, event, document, context.actor.name),
+    target: { screen: "DocumentRecord", params: { documentId: document.id } },
+    // A title is free text, and can name a medication or an injury.
+    isSensitive: true,
+  });
+}

@@ -1,0 +1,67 @@
+import {
+  getSignatureMethod,
+  type Document,
+  type DocumentQuery,
+  type DocumentVersion,
+  type Page,
+  type SignerCandidate,
+  type User,
+} from "@nidelle/contracts";
+import { assertFound } from "../../domainError";
+import { getDocumentPermissions } from "../../policies/documentPolicy";
+import * as documentRepository from "../../repositories/documents/documentRepository";
+import type { DocumentRow } from "../../repositories/documents/documentRepository";
+import * as signerRepository from "../../repositories/documents/documentSignerRepository";
+import * as versionRepository from "../../repositories/documents/documentVersionRepository";
+import type { ServiceContext } from "../serviceContext";
+
+function buildDocument(actor: User, row: DocumentRow, signerRows: signerRepository.SignerRow[]): Document {
+  const signers = signerRows.map(({ documentId, imageKey, typedName, sha256, ...signer }) => ({
+    ...signer,
+    declineReason: actor.role === "manager" || actor.id === signer.userId ? signer.declineReason : null,
+  }));
+  const signatures = signerRows.flatMap(({ userId, signedAt, imageKey, typedName, sha256 }) =>
+    signedAt && sha256
+      ? [{ userId, signedAt, method: getSignatureMethod({ typedName }), imageKey, typedName, sha256 }]
+      : [],
+  );
+  return { ...row, signers, signatures, ...getDocumentPermissions(actor, row, signers) };
+}
+
+async function loadDocuments({ db, actor, today }: ServiceContext, rows: DocumentRow[]): Promise<Document[]> {
+  const signerRows = await signerRepository.listSigners(db, rows, today);
+  return rows.map((row) => {
+    const ownSignerRows = signerRows.filter((signer) => signer.documentId === row.id);
+    return buildDocument(actor, row, ownSignerRows);
+  });
+}
+
+export async function listDocuments(context: ServiceContext, query: DocumentQuery): Promise<Page<Document>> {
+  const page = await documentRepository.listDocuments(context.db, context, query);
+  return { ...page, items: await loadDocuments(context, page.items) };
+}
+
+/** Omits the documents that the actor cannot read. */
+export async function listDocumentsById(context: ServiceContext, documentIds: string[]): Promise<Document[]> {
+  return loadDocuments(context, await documentRepository.listDocumentsById(context.db, context, documentIds));
+}
+
+export async function getDocument(context: ServiceContext, documentId: string): Promise<Document> {
+  const [document = null] = await listDocumentsById(context, [documentId]);
+  assertFound(document, "Document", documentId);
+  return document;
+}
+
+export async function listVersions(context: ServiceContext, documentId: string): Promise<Page<DocumentVersion>> {
+  const items = await versionRepository.listReadableVersions(context.db, context, documentId);
+  assertFound(items[0] ?? null, "Document", documentId);
+  return { items, nextCursor: null };
+}
+
+export async function listSignerCandidates(
+  context: ServiceContext,
+  documentId: string,
+): Promise<Page<SignerCandidate>> {
+  const { id } = await getDocument(context, documentId);
+  return { items: await signerRepository.listSignerCandidates(context.db, id, context.today), nextCursor: null };
+}

@@ -1,0 +1,116 @@
+import { isAwaitingResponse } from "@nidelle/contracts";
+import { DomainError } from "../../domainError";
+import { assertDocumentOpen } from "../../policies/documentPolicy";
+import { markGuardianNotified } from "../../repositories/paperwork/accidentReportRepository";
+import * as documentRepository from "../../repositories/documents/documentRepository";
+import type { LockedDocument } from "../../repositories/documents/documentRepository";
+import * as signerRepository from "../../repositories/documents/documentSignerRepository";
+import {
+  getSignatureRequestKey,
+  lockDocument,
+  recordDocumentChange,
+  sendDocumentNotification,
+} from "./documentChangeService";
+import { deleteNotifications } from "../notifications/notificationService";
+import type { ServiceContext } from "../serviceContext";
+import { assertSheetSignable } from "../reports/sheetSignatureService";
+
+export interface SignatureRequest {
+  /** User ids, or every current guardian of the document's child. With no signer, the document is a draft. */
+  signers: string[] | "guardians";
+  /** For a caller that sends its own notification. */
+  isSilent?: boolean;
+}
+
+async function resolveSignerIds(
+  context: ServiceContext,
+  documentId: string,
+  signers: SignatureRequest["signers"],
+): Promise<string[]> {
+  const candidates = await signerRepository.listSignerCandidates(context.db, documentId, context.today);
+  if (signers === "guardians") {
+    return candidates.filter(({ role }) => role === "guardian").map(({ userId }) => userId);
+  }
+  const ineligibleId = signers.find((signerId) => !candidates.some(({ userId }) => userId === signerId));
+  if (ineligibleId) {
+    throw new DomainError("SIGNER_NOT_ELIGIBLE", `User id=${ineligibleId} cannot sign document id=${documentId}`);
+  }
+  return signers;
+}
+
+function notifySigners(
+  context: ServiceContext,
+  event: "requested" | "reminded",
+  document: LockedDocument,
+  recipients: string[],
+): Promise<void> {
+  return sendDocumentNotification(context, event, document, {
+    recipients,
+    collapseKey: getSignatureRequestKey(document.id),
+    isUrgent: document.kind === "accident",
+  });
+}
+
+/** Sets the signers of the current version; existing signatures remain. The caller checks the actor's access. */
+export async function requestSignatures(
+  context: ServiceContext,
+  documentId: string,
+  request: SignatureRequest,
+): Promise<void> {
+  const { db, clock } = context;
+  const document = await lockDocument(context, documentId);
+  assertDocumentOpen(document);
+  await assertSheetSignable(context, document);
+  const signerIds = await resolveSignerIds(context, documentId, request.signers);
+
+  const removedUserIds = await signerRepository.deleteOtherSigners(db, document, signerIds);
+  const recipients = await signerRepository.insertSigners(db, document, signerIds, clock.getCurrentTime());
+  await documentRepository.refreshDocumentStatus(db, documentId);
+
+  await deleteNotifications(context, getSignatureRequestKey(document.id), removedUserIds);
+  if (!request.isSilent) {
+    await notifySigners(context, "requested", document, recipients);
+  }
+  if (document.kind === "accident") {
+    await markGuardianNotified(db, documentId, recipients, clock.getCurrentTime());
+  }
+  await recordDocumentChange(context, "document.sent", document);
+}
+
+/** Returns the users whose Home lists `document` as a pending signature. */
+async function listPendingSignerIds({ db, today }: ServiceContext, document: LockedDocument): Promise<string[]> {
+  if (document.status !== "awaiting_signature") {
+    return [];
+  }
+  const signers = await signerRepository.listSigners(db, [document], today);
+  return signers.filter(isAwaitingResponse).map(({ userId }) => userId);
+}
+
+/** Sets the signers to the child's current guardians, and notifies only those whose signature becomes pending. */
+export async function refreshGuardianSigners(context: ServiceContext, documentId: string): Promise<void> {
+  const previousIds = await listPendingSignerIds(context, await lockDocument(context, documentId));
+  await requestSignatures(context, documentId, { signers: "guardians", isSilent: true });
+
+  const document = await lockDocument(context, documentId);
+  const recipients = (await listPendingSignerIds(context, document)).filter((userId) => !previousIds.includes(userId));
+  await notifySigners(context, "requested", document, recipients);
+}
+
+export async function remindSigners(context: ServiceContext, documentId: string): Promise<void> {
+  const { db, actor, clock, today } = context;
+  const document = await lockDocument(context, documentId);
+  assertDocumentOpen(document);
+  const recipients = (await signerRepository.listSigners(db, [document], today))
+    .filter((signer) => signer.userId !== actor.id && isAwaitingResponse(signer))
+    .map((signer) => signer.userId);
+  if (recipients.length === 0) {
+    throw new DomainError("NO_PENDING_SIGNER", `Document id=${documentId} awaits no other user's response`);
+  }
+
+  await signerRepository.markReminded(db, document, recipients, clock.getCurrentTime());
+  await notifySigners(context, "reminded", document, recipients);
+  if (document.kind === "accident") {
+    await markGuardianNotified(db, documentId, recipients, clock.getCurrentTime());
+  }
+  await recordDocumentChange(context, "document.reminded", document);
+}

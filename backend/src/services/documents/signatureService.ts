@@ -1,0 +1,129 @@
+import {
+  isSignatureEmpty,
+  type DeclineDocumentInput,
+  type Document,
+  type SignatureInput,
+  type SignatureStrokes,
+  type SignDocumentInput,
+} from "@nidelle/contracts";
+import { DomainError } from "../../domainError";
+import { renderSignatureImage } from "../../pdf/documents/signedPdf";
+import { assertDocumentOpen } from "../../policies/documentPolicy";
+import * as documentRepository from "../../repositories/documents/documentRepository";
+import type { LockedDocument } from "../../repositories/documents/documentRepository";
+import * as signerRepository from "../../repositories/documents/documentSignerRepository";
+import { recordAuthorizationDecision } from "./authorizationDecisionService";
+import {
+  getSignatureRequestKey,
+  lockDocument,
+  recordDocumentChange,
+  sendDocumentNotification,
+} from "./documentChangeService";
+import { storeSignedPdf } from "./documentFileService";
+import { getDocument } from "./documentReadService";
+import { storeGeneratedMedia } from "../media/mediaService";
+import { markNotificationsRead } from "../notifications/notificationService";
+import type { ServiceContext } from "../serviceContext";
+import { prepareSheetSignature } from "../reports/sheetSignatureService";
+
+/** Throws unless `version` is the current version and the actor is one of its signers. */
+async function getRequestedDocument(
+  context: ServiceContext,
+  current: LockedDocument,
+  version: number,
+): Promise<Document> {
+  const document = await getDocument(context, current.id);
+  if (version !== current.version) {
+    throw new DomainError(
+      "STALE_VERSION",
+      `version=${version} is not the current version of document id=${current.id}`,
+    );
+  }
+  assertDocumentOpen(document);
+  if (!document.signers.some((signer) => signer.userId === context.actor.id)) {
+    throw new DomainError("SIGNATURE_NOT_REQUESTED", `This user is not a signer of document id=${current.id}`);
+  }
+  return document;
+}
+
+function isSignedByActor({ actor }: ServiceContext, document: Document): boolean {
+  return document.signatures.some((signature) => signature.userId === actor.id);
+}
+
+export function assertSignatureNotEmpty(signature: SignatureInput): void {
+  if (isSignatureEmpty(signature)) {
+    throw new DomainError(
+      "SIGNATURE_EMPTY",
+      "strokes must have the minimum length, or typedName must contain a letter",
+    );
+  }
+}
+
+/** Returns the media id of the image. */
+async function storeSignatureImage(context: ServiceContext, strokes: SignatureStrokes): Promise<string> {
+  const image = await storeGeneratedMedia(context, {
+    purpose: "document",
+    fileName: "signature.png",
+    contentType: "image/png",
+    content: await renderSignatureImage(strokes),
+  });
+  return image.id;
+}
+
+/** A repeated request changes nothing: the first signature stands. */
+export async function signDocument(
+  context: ServiceContext,
+  documentId: string,
+  input: SignDocumentInput,
+): Promise<Document> {
+  const { db, actor, clock } = context;
+  const lockedDocument = await lockDocument(context, documentId);
+  const document = await getRequestedDocument(context, lockedDocument, input.version);
+  if (isSignedByActor(context, document)) {
+    return document;
+  }
+  if (document.needsCompletion) {
+    throw new DomainError("DOCUMENT_INCOMPLETE", `The form of document id=${documentId} is not complete`);
+  }
+  assertSignatureNotEmpty(input);
+  await prepareSheetSignature(context, document);
+
+  await signerRepository.markSigned(db, document, {
+    signer: actor,
+    signedAt: clock.getCurrentTime(),
+    sha256: document.sha256,
+    imageMediaId: input.strokes ? await storeSignatureImage(context, input.strokes) : null,
+    typedName: input.typedName ?? null,
+  });
+  await documentRepository.refreshDocumentStatus(db, documentId);
+  await storeSignedPdf(context, lockedDocument);
+
+  await markNotificationsRead(context, getSignatureRequestKey(document.id));
+  await recordDocumentChange(context, "document.signed", lockedDocument);
+  await recordAuthorizationDecision(context, documentId, "signed");
+  return getDocument(context, documentId);
+}
+
+export async function declineDocument(
+  context: ServiceContext,
+  documentId: string,
+  input: DeclineDocumentInput,
+): Promise<Document> {
+  const { db, actor, clock } = context;
+  const lockedDocument = await lockDocument(context, documentId);
+  const document = await getRequestedDocument(context, lockedDocument, input.version);
+  if (isSignedByActor(context, document)) {
+    throw new DomainError("DOCUMENT_ALREADY_SIGNED", `This user has signed document id=${documentId}`);
+  }
+
+  await signerRepository.markDeclined(db, document, actor.id, input.reason, clock.getCurrentTime());
+  await documentRepository.refreshDocumentStatus(db, documentId);
+
+  // Educators act on authorizations, so they need to know of a refusal too.
+  const recipients = document.kind === "authorization" ? "staff" : "managers";
+  await sendDocumentNotification(context, "declined", lockedDocument, { recipients });
+  await markNotificationsRead(context, getSignatureRequestKey(document.id));
+  await recordDocumentChange(context, "document.declined", lockedDocument);
+  await recordAuthorizationDecision(context, documentId, "refused");
+  return getDocument(context, documentId);
+}

@@ -1,0 +1,75 @@
+import type { EmailDeliveryStatus } from "@nidelle/contracts";
+import { z } from "zod";
+import { RecipientRejectedError } from "../../adapters/mailer";
+import { STAFF_EMAIL_SIGNATURES } from "../../locales/emails/staffEmails";
+import * as emailRecipientRepository from "../../repositories/emails/emailRecipientRepository";
+import * as emailRepository from "../../repositories/emails/emailRepository";
+import type { PendingDelivery } from "../../repositories/emails/emailRepository";
+import * as facilityRepository from "../../repositories/facility/facilityRepository";
+import * as userRepository from "../../repositories/facility/userRepository";
+import { publishUserResourceChange } from "../operations/realtimeService";
+import { buildServiceContext, type ServiceContext, type SystemContext } from "../serviceContext";
+
+export const DELIVER_EMAIL_JOB = "deliverEmail";
+
+/** With graphile-worker's exponential backoff, the last attempt runs about 16 hours after the first. */
+const MAX_ATTEMPT_COUNT = 12;
+
+const payloadSchema = z.object({ deliveryId: z.uuid() });
+
+async function recordAttempt(context: ServiceContext, deliveryId: string, status: EmailDeliveryStatus): Promise<void> {
+  await emailRepository.recordAttempt(context.db, deliveryId, status);
+  await publishUserResourceChange(context, context.actor.id, "emails");
+}
+
+/** Resolves to "failed" when a retry cannot succeed, and rejects on a transient error. */
+async function attemptDelivery(context: ServiceContext, delivery: PendingDelivery): Promise<"sent" | "failed"> {
+  const { db, mailer, actor: sender, facility } = context;
+  // The recipient can leave the sender's scope while the delivery is pending.
+  const [recipient] = await emailRecipientRepository.listRecipientAddresses(db, context, [delivery.recipientId]);
+  if (!recipient) {
+    return "failed";
+  }
+
+  const signature = STAFF_EMAIL_SIGNATURES[recipient.language]({
+    senderName: sender.name,
+    facilityName: facility.name,
+  });
+  try {
+    await mailer.sendEmail({
+      to: recipient.email,
+      replyTo: sender.email,
+      subject: delivery.subject,
+      text: `${delivery.body}\n\n-- \n${signature}`,
+    });
+    return "sent";
+  } catch (error) {
+    if (error instanceof RecipientRejectedError) {
+      return "failed";
+    }
+    throw error;
+  }
+}
+
+/** Runs in a job, with the sender as the actor. */
+export async function deliverEmail(systemContext: SystemContext, payload: unknown): Promise<void> {
+  const { db } = systemContext;
+  const delivery = await emailRepository.findPendingDelivery(db, payloadSchema.parse(payload).deliveryId);
+  if (!delivery) {
+    return;
+  }
+  const context = buildServiceContext(systemContext, {
+    user: await userRepository.getUser(db, delivery.senderId),
+    facility: await facilityRepository.getFacility(db, delivery.facilityId),
+  });
+
+  let status: EmailDeliveryStatus;
+  try {
+    status = await attemptDelivery(context, delivery);
+  } catch (error) {
+    const isLastAttempt = delivery.attemptCount + 1 >= MAX_ATTEMPT_COUNT;
+    await recordAttempt(context, delivery.id, isLastAttempt ? "failed" : "retrying");
+    throw error;
+  }
+  await recordAttempt(context, delivery.id, status);
+}

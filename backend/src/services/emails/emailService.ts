@@ -1,0 +1,79 @@
+import type {
+  AuditActionOf,
+  EmailRecipient,
+  Page,
+  PageQuery,
+  SendEmailInput,
+  SentEmail,
+  SentEmailSummary,
+} from "@nidelle/contracts";
+import { assertFound, DomainError } from "../../domainError";
+import * as emailRecipientRepository from "../../repositories/emails/emailRecipientRepository";
+import * as emailRepository from "../../repositories/emails/emailRepository";
+import { recordAuditEvent } from "../privacy/auditService";
+import { DELIVER_EMAIL_JOB } from "./emailDeliveryService";
+import { publishUserResourceChange } from "../operations/realtimeService";
+import type { ServiceContext } from "../serviceContext";
+
+async function recordEmailChange(
+  context: ServiceContext,
+  action: AuditActionOf<"email">,
+  emailId: string,
+): Promise<void> {
+  await recordAuditEvent(context, { action, recordId: emailId });
+  await publishUserResourceChange(context, context.actor.id, "emails");
+}
+
+/** Checks `userIds` against the actor's scope. Returns one id for each address, since two profiles can share one. */
+async function resolveRecipientIds(context: ServiceContext, userIds: string[]): Promise<string[]> {
+  const recipients = await emailRecipientRepository.listRecipientAddresses(context.db, context, userIds);
+  const availableIds = new Set(recipients.map((recipient) => recipient.id));
+  const unavailableId = userIds.find((userId) => !availableIds.has(userId));
+  if (unavailableId) {
+    throw new DomainError(
+      "EMAIL_RECIPIENT_UNAVAILABLE",
+      `recipientIds contains id=${unavailableId}, which does not exist or is out of scope`,
+    );
+  }
+  const idsByAddress = new Map(recipients.map(({ email, id }) => [email, id]));
+  return [...idsByAddress.values()];
+}
+
+export function listRecipients(context: ServiceContext, query: PageQuery): Promise<Page<EmailRecipient>> {
+  return emailRecipientRepository.listRecipients(context.db, context, query);
+}
+
+export function listEmails(context: ServiceContext, query: PageQuery): Promise<Page<SentEmailSummary>> {
+  return emailRepository.listEmails(context.db, context.actor.id, query);
+}
+
+export async function getEmail(context: ServiceContext, emailId: string): Promise<SentEmail> {
+  const email = await emailRepository.findEmail(context.db, context.actor.id, emailId);
+  assertFound(email, "Email", emailId);
+  return { ...email, deliveries: await emailRepository.listDeliveries(context.db, emailId) };
+}
+
+export async function sendEmail(context: ServiceContext, input: SendEmailInput): Promise<SentEmail> {
+  const { db, actor, clock } = context;
+  const recipientIds = await resolveRecipientIds(context, input.recipientIds);
+  const emailId = await emailRepository.insertEmail(db, actor, input, clock.getCurrentTime());
+  const deliveries = await emailRepository.insertDeliveries(db, actor.facilityId, emailId, recipientIds);
+  await emailRepository.enqueueDeliveryJobs(db, DELIVER_EMAIL_JOB, deliveries);
+  await recordEmailChange(context, "email.sent", emailId);
+  return getEmail(context, emailId);
+}
+
+export async function retryFailedDeliveries(context: ServiceContext, emailId: string): Promise<SentEmail> {
+  assertFound(await emailRepository.findEmail(context.db, context.actor.id, emailId), "Email", emailId);
+  const deliveries = await emailRepository.resetFailedDeliveries(context.db, emailId);
+  await emailRepository.enqueueDeliveryJobs(context.db, DELIVER_EMAIL_JOB, deliveries);
+  await recordEmailChange(context, "email.retried", emailId);
+  return getEmail(context, emailId);
+}
+
+/** Also cancels the deliveries that are still pending. */
+export async function deleteEmail(context: ServiceContext, emailId: string): Promise<void> {
+  assertFound(await emailRepository.findEmail(context.db, context.actor.id, emailId), "Email", emailId);
+  await emailRepository.deleteEmail(context.db, emailId);
+  await recordEmailChange(context, "email.deleted", emailId);
+}

@@ -1,0 +1,54 @@
+import type { CreateGroupInput, Group, Page, PageQuery, UpdateGroupInput } from "@nidelle/contracts";
+import { DomainError } from "../../domainError";
+import { assertGroupVisible } from "../../policies/groupPolicy";
+import * as assignmentRepository from "../../repositories/facility/assignmentRepository";
+import * as groupRepository from "../../repositories/facility/groupRepository";
+import { getOnlyItem } from "../../utils/arrays";
+import { recordAuditEvent, recordAuditEvents } from "../privacy/auditService";
+import { publishResourceChange } from "../operations/realtimeService";
+import type { ServiceContext } from "../serviceContext";
+import { buildPastValues } from "./settingHistoryService";
+
+export function listGroups(context: ServiceContext, query: PageQuery): Promise<Page<Group>> {
+  return groupRepository.listGroups(context.db, context, query);
+}
+
+export async function createGroups(context: ServiceContext, inputs: CreateGroupInput[]): Promise<Group[]> {
+  const groups = await groupRepository.insertGroups(context.db, context.facility.id, inputs);
+  await recordAuditEvents(
+    context,
+    groups.map(({ id }) => ({ action: "group.created", recordId: id })),
+  );
+  await publishResourceChange(context, { resource: "groups" });
+  return groups;
+}
+
+export async function createGroup(context: ServiceContext, input: CreateGroupInput): Promise<Group> {
+  return getOnlyItem(await createGroups(context, [input]));
+}
+
+export async function updateGroup(context: ServiceContext, groupId: string, input: UpdateGroupInput): Promise<Group> {
+  await assertGroupVisible(context, groupId);
+  const history = await groupRepository.lockCapacityHistory(context.db, groupId);
+  const pastCapacities = input.capacity
+    ? buildPastValues(context, history.capacity, history.pastCapacities, input.effectiveDate)
+    : undefined;
+  const group = await groupRepository.updateGroup(context.db, groupId, { ...input, pastCapacities });
+  await recordAuditEvent(context, { action: "group.updated", recordId: groupId });
+  await publishResourceChange(context, { resource: "groups" });
+  return group;
+}
+
+/** The row is retained, because past enrollments and attendance events reference it. */
+export async function archiveGroup(context: ServiceContext, groupId: string): Promise<void> {
+  await assertGroupVisible(context, groupId);
+  const childCount = await groupRepository.countGroupChildren(context.db, groupId, context.today);
+  if (childCount > 0) {
+    throw new DomainError("GROUP_NOT_EMPTY", `Group id=${groupId} has childCount=${childCount}; expected 0`);
+  }
+
+  await groupRepository.archiveGroup(context.db, groupId, context.clock.getCurrentTime());
+  await assignmentRepository.deleteGroupAssignments(context.db, groupId);
+  await recordAuditEvent(context, { action: "group.archived", recordId: groupId });
+  await publishResourceChange(context, { resource: "groups" });
+}

@@ -1,0 +1,203 @@
+import {
+  isStaff,
+  STAFF_ROLES,
+  type AuditActionOf,
+  type CreateUserInput,
+  type Page,
+  type PageQuery,
+  type SentInvitations,
+  type UpdateOwnUserInput,
+  type UpdateUserInput,
+  type User,
+  type UserQuery,
+  type UserRecord,
+} from "@nidelle/contracts";
+import { assertFound, DomainError } from "../../domainError";
+import { assertGroupVisible } from "../../policies/groupPolicy";
+import * as accountRepository from "../../repositories/accounts/accountRepository";
+import * as assignmentRepository from "../../repositories/facility/assignmentRepository";
+import * as facilityRepository from "../../repositories/facility/facilityRepository";
+import * as sessionRepository from "../../repositories/accounts/sessionRepository";
+import * as userRepository from "../../repositories/facility/userRepository";
+import { getOnlyItem } from "../../utils/arrays";
+import { recordAuditEvents } from "../privacy/auditService";
+import * as invitationService from "../accounts/invitationService";
+import { publishResourceChange, publishResync } from "../operations/realtimeService";
+import type { ServiceContext } from "../serviceContext";
+
+export function listUsers(context: ServiceContext, query: UserQuery): Promise<Page<User>> {
+  return userRepository.listUsers(context.db, context.facility.id, query);
+}
+
+export async function getUser(context: ServiceContext, userId: string): Promise<User> {
+  const user = await userRepository.findFacilityUser(context.db, context.facility.id, userId);
+  assertFound(user, "User", userId);
+  return user;
+}
+
+export async function getUserRecord(context: ServiceContext, userId: string): Promise<UserRecord> {
+  const user = await getUser(context, userId);
+  return { ...user, substitutions: await assignmentRepository.listSubstitutions(context.db, userId, context.today) };
+}
+
+/** Locks the facility row: the unique-email and last-manager rules span all of its users. */
+export async function lockAndGetUser(context: ServiceContext, userId: string): Promise<User> {
+  await facilityRepository.lockFacility(context.db, context.facility.id);
+  return getUser(context, userId);
+}
+
+async function assertEmailsAvailable(context: ServiceContext, keys: Pick<User, "email" | "role">[]): Promise<void> {
+  const user = await userRepository.findUserByEmail(context.db, context.facility.id, keys);
+  if (user) {
+    throw new DomainError("USER_EXISTS", `User id=${user.id} already has this email and role=${user.role}`);
+  }
+}
+
+export async function assertNotLastManager(context: ServiceContext, user: User): Promise<void> {
+  if (user.role === "manager" && (await userRepository.countOtherActiveManagers(context.db, user)) === 0) {
+    throw new DomainError("LAST_MANAGER", `User id=${user.id} is the facility's only active manager`);
+  }
+}
+
+export function assertStaffUser(user: User): void {
+  if (!isStaff(user)) {
+    throw new DomainError("ROLE_MISMATCH", `User id=${user.id} has role=${user.role}; expected manager or educator`);
+  }
+}
+
+function assertInvitationPending(user: User): void {
+  if (user.authId !== null) {
+    throw new DomainError("INVITATION_ALREADY_ACCEPTED", `User id=${user.id} has already accepted the invitation`);
+  }
+}
+
+async function assignGroups(context: ServiceContext, user: User, groupIds: string[]): Promise<void> {
+  if (groupIds.length > 0) {
+    assertStaffUser(user);
+  }
+  for (const groupId of groupIds) {
+    await assertGroupVisible(context, groupId);
+  }
+  await assignmentRepository.replaceUndatedAssignments(context.db, user, groupIds);
+}
+
+async function recordUserChanges(
+  context: ServiceContext,
+  action: AuditActionOf<"user">,
+  userIds: string[],
+): Promise<void> {
+  const events = userIds.map((recordId) => ({ action, recordId }));
+  await recordAuditEvents(context, events);
+  await publishResourceChange(context, { resource: "users", roles: STAFF_ROLES });
+  await publishResync(context, userIds);
+}
+
+export function recordUserChange(
+  context: ServiceContext,
+  action: AuditActionOf<"user">,
+  userId: string,
+): Promise<void> {
+  return recordUserChanges(context, action, [userId]);
+}
+
+/** Creates the users with `status=not_invited`, and sends no invitation. */
+export async function createUsers(
+  context: ServiceContext,
+  inputs: Omit<CreateUserInput, "groupIds">[],
+): Promise<User[]> {
+  const { db, facility } = context;
+  await facilityRepository.lockFacility(db, facility.id);
+  await assertEmailsAvailable(context, inputs);
+
+  const newUsers = inputs.map((input) => ({ ...input, language: input.language ?? facility.language }));
+  const users = await userRepository.insertUsers(db, facility.id, newUsers);
+  const userIds = users.map(({ id }) => id);
+  await recordUserChanges(context, "user.created", userIds);
+  return users;
+}
+
+export async function createUser(context: ServiceContext, input: CreateUserInput): Promise<User> {
+  const user = getOnlyItem(await createUsers(context, [input]));
+  await assignGroups(context, user, input.groupIds ?? []);
+  return getUser(context, user.id);
+}
+
+export async function inviteUser(context: ServiceContext, input: CreateUserInput): Promise<User> {
+  const user = await createUser(context, input);
+  await invitationService.enqueueInvitation(context, user.id);
+  return getUser(context, user.id);
+}
+
+export async function resendInvitation(context: ServiceContext, userId: string): Promise<void> {
+  const user = await getUser(context, userId);
+  assertInvitationPending(user);
+  if (user.status === "deactivated") {
+    throw new DomainError("USER_DEACTIVATED", `User id=${userId} has status=deactivated`);
+  }
+  await invitationService.enqueueInvitation(context, userId);
+  await publishResourceChange(context, { resource: "users", roles: STAFF_ROLES });
+}
+
+export function listUninvitedGuardians(context: ServiceContext, query: PageQuery): Promise<Page<User>> {
+  return userRepository.listUninvitedGuardians(context.db, context.facility.id, context.today, query);
+}
+
+export async function sendPendingInvitations(context: ServiceContext): Promise<SentInvitations> {
+  await facilityRepository.lockFacility(context.db, context.facility.id);
+  const guardians = await userRepository.listAllUninvitedGuardians(context.db, context.facility.id, context.today);
+  const guardianIds = guardians.map(({ id }) => id);
+  await invitationService.enqueueInvitations(context, guardianIds);
+  await publishResourceChange(context, { resource: "users", roles: STAFF_ROLES });
+  return { invitationCount: guardians.length };
+}
+
+export async function updateUser(context: ServiceContext, userId: string, input: UpdateUserInput): Promise<User> {
+  const user = await lockAndGetUser(context, userId);
+  const { email = user.email, role = user.role } = input;
+
+  if (role !== user.role) {
+    // A guardian's records differ from a staff member's, so a person with both roles has two users.
+    assertStaffUser(user);
+    assertStaffUser({ ...user, role });
+    await assertNotLastManager(context, user);
+  }
+  if (email !== user.email) {
+    assertInvitationPending(user);
+  }
+  if (email !== user.email && user.status === "invited") {
+    await invitationService.enqueueInvitation(context, userId);
+  }
+  if (email !== user.email || role !== user.role) {
+    await assertEmailsAvailable(context, [{ email, role }]);
+  }
+  if (input.groupIds) {
+    await assignGroups(context, user, input.groupIds);
+  }
+
+  await recordUserChange(context, "user.updated", userId);
+  return userRepository.updateUser(context.db, userId, input);
+}
+
+export function updateOwnUser(context: ServiceContext, input: UpdateOwnUserInput): Promise<User> {
+  return userRepository.updateUser(context.db, context.actor.id, input);
+}
+
+export async function deactivateUser(context: ServiceContext, userId: string): Promise<User> {
+  await assertNotLastManager(context, await lockAndGetUser(context, userId));
+  await sessionRepository.deleteUserSessions(context.db, userId);
+  await accountRepository.deleteUserCodes(context.db, [userId]);
+  await recordUserChange(context, "user.deactivated", userId);
+  return userRepository.updateUser(context.db, userId, { status: "deactivated" });
+}
+
+export async function reactivateUser(context: ServiceContext, userId: string): Promise<User> {
+  const user = await lockAndGetUser(context, userId);
+  if (user.status !== "deactivated") {
+    return user;
+  }
+  if (user.authId === null) {
+    await invitationService.enqueueInvitation(context, userId);
+  }
+  await recordUserChange(context, "user.reactivated", userId);
+  return userRepository.updateUser(context.db, userId, { status: user.authId === null ? "invited" : "active" });
+}

@@ -1,0 +1,167 @@
+import type { CreateAllergyInput, RosterImportOptions, RosterImportResult, RosterImportRow } from "@nidelle/contracts";
+import { DomainError } from "../../domainError";
+import { buildChildKey, parseRoster } from "../../imports/parseRoster";
+import { findExistingAllergy, mergeGuardians, planImport, type FacilityRecords } from "../../imports/planImport";
+import { assertGroupVisible } from "../../policies/groupPolicy";
+import * as facilityRepository from "../../repositories/facility/facilityRepository";
+import * as groupRepository from "../../repositories/facility/groupRepository";
+import * as rosterImportRepository from "../../repositories/imports/rosterImportRepository";
+import * as userRepository from "../../repositories/facility/userRepository";
+import * as allergyService from "../meals/allergyService";
+import { recordAuditEvent } from "../privacy/auditService";
+import * as childContactService from "../children/childContactService";
+import * as childService from "../children/childService";
+import * as dietRestrictionService from "../meals/dietRestrictionService";
+import * as groupService from "../facility/groupService";
+import * as guardianshipService from "../children/guardianshipService";
+import type { DietaryChangeOptions } from "../meals/safetyProfileService";
+import type { ServiceContext } from "../serviceContext";
+import * as userService from "../facility/userService";
+
+interface PreparedImport {
+  plan: RosterImportResult;
+  records: FacilityRecords;
+}
+
+type ChildRow = RosterImportRow & { childId: string };
+
+async function prepareImport(
+  context: ServiceContext,
+  content: Buffer,
+  options: RosterImportOptions,
+): Promise<PreparedImport> {
+  if (options.defaultGroupId) {
+    await assertGroupVisible(context, options.defaultGroupId);
+  }
+  const roster = await parseRoster(content, context, options);
+  const records: FacilityRecords = {
+    facilityName: context.facility.name,
+    groups: await groupRepository.listAllGroups(context.db, context),
+    children: await rosterImportRepository.listExistingChildren(context.db, context),
+    erasedChildren: await rosterImportRepository.listErasedChildren(context.db, context.facility.id),
+    guardians: await userRepository.listAllGuardians(context.db, context.facility.id),
+  };
+  return { plan: planImport(roster, records, options.defaultGroupId), records };
+}
+
+function getRecordId(idByKey: Map<string, string>, key: string, rowNumber: number): string {
+  const id = idByKey.get(key);
+  if (!id) {
+    throw new Error(`rowNumber=${rowNumber} references a record that is not in the import plan`);
+  }
+  return id;
+}
+
+/** A file gives no room or capacity: the room takes the group's name, and the capacity is its number of children. */
+async function createGroups(context: ServiceContext, { plan, records }: PreparedImport): Promise<Map<string, string>> {
+  const inputs = plan.newGroupNames.map((name) => ({
+    name,
+    room: name,
+    capacity: plan.rows.filter((row) => row.existingChildId === null && row.groupName === name).length,
+  }));
+  const newGroups = await groupService.createGroups(context, inputs);
+  return new Map([...records.groups, ...newGroups].map(({ name, id }) => [name, id]));
+}
+
+/** Returns every row of the plan with the id of its new or existing child. */
+async function createChildren(context: ServiceContext, preparedImport: PreparedImport): Promise<ChildRow[]> {
+  const { rows } = preparedImport.plan;
+  const groupIdByName = await createGroups(context, preparedImport);
+  const inputs = rows
+    .filter((row) => row.existingChildId === null)
+    .map((row) => ({ ...row, groupId: getRecordId(groupIdByName, row.groupName, row.rowNumber) }));
+  const newChildren = await childService.createChildren(context, inputs);
+  const childIdByKey = new Map(newChildren.map((child) => [buildChildKey(child), child.id]));
+  return rows.map((row) => ({
+    ...row,
+    childId: row.existingChildId ?? getRecordId(childIdByKey, buildChildKey(row), row.rowNumber),
+  }));
+}
+
+async function addGuardians(context: ServiceContext, rows: ChildRow[], records: FacilityRecords): Promise<void> {
+  const existingEmails = new Set(records.guardians.map(({ email }) => email));
+  const newGuardians = await userService.createUsers(
+    context,
+    mergeGuardians(rows)
+      .filter(({ email }) => !existingEmails.has(email))
+      .map(({ name, email, phone }) => ({ name, email, phone, role: "guardian" })),
+  );
+  const userIdByEmail = new Map([...records.guardians, ...newGuardians].map(({ email, id }) => [email, id]));
+  const inputs = rows.flatMap(({ childId, rowNumber, guardians }) =>
+    guardians.map(({ email, relation }) => ({
+      childId,
+      userId: getRecordId(userIdByEmail, email, rowNumber),
+      relation,
+      canPickUp: true,
+    })),
+  );
+  await guardianshipService.createGuardianships(context, inputs);
+}
+
+async function addContacts(context: ServiceContext, rows: ChildRow[]): Promise<void> {
+  const inputs = rows.flatMap(({ childId, contacts }) =>
+    contacts.map((contact) => ({ ...contact, childId, isAuthorizedPickup: true, isEmergencyContact: true })),
+  );
+  await childContactService.createContacts(context, inputs);
+}
+
+async function addDietaryRecords(
+  context: ServiceContext,
+  rows: ChildRow[],
+  records: FacilityRecords,
+  options: DietaryChangeOptions,
+): Promise<void> {
+  const newAllergies: CreateAllergyInput[] = [];
+  for (const { childId, allergies } of rows) {
+    const existingChild = records.children.find(({ id }) => id === childId);
+    for (const allergy of allergies) {
+      const existingAllergy = findExistingAllergy(existingChild, allergy);
+      if (existingAllergy) {
+        await allergyService.updateAllergy(context, existingAllergy.id, { severity: allergy.severity });
+      } else {
+        newAllergies.push({ ...allergy, childId });
+      }
+    }
+  }
+  await allergyService.createAllergies(context, newAllergies, options);
+
+  const newRestrictions = rows.flatMap(({ childId, dietRestrictions }) =>
+    dietRestrictions.map((description) => ({ childId, description })),
+  );
+  await dietRestrictionService.createDietRestrictions(context, newRestrictions, options);
+}
+
+export async function previewImport(
+  context: ServiceContext,
+  content: Buffer,
+  options: RosterImportOptions,
+): Promise<RosterImportResult> {
+  return (await prepareImport(context, content, options)).plan;
+}
+
+/** Sends no invitation. */
+export async function importRoster(
+  context: ServiceContext,
+  content: Buffer,
+  options: RosterImportOptions,
+): Promise<RosterImportResult> {
+  // A concurrent import of the same file must see the children that this one creates.
+  await facilityRepository.lockFacility(context.db, context.facility.id);
+  const preparedImport = await prepareImport(context, content, options);
+  const { plan, records } = preparedImport;
+  const { errors, newChildCount, newGuardianCount } = plan;
+  if (errors.length > 0) {
+    throw new DomainError("IMPORT_HAS_ERRORS", `file has errorCount=${errors.length}; expected 0`, { errors });
+  }
+
+  const rows = await createChildren(context, preparedImport);
+  await addGuardians(context, rows, records);
+  await addContacts(context, rows);
+  const newChildRows = rows.filter((row) => row.existingChildId === null);
+  const existingChildRows = rows.filter((row) => row.existingChildId !== null);
+  await addDietaryRecords(context, newChildRows, records, { shouldNotify: false });
+  await addDietaryRecords(context, existingChildRows, records, { shouldNotify: true });
+  const details = { rowCount: plan.rows.length, newChildCount, newGuardianCount };
+  await recordAuditEvent(context, { action: "roster.imported", recordId: context.facility.id, details });
+  return plan;
+}

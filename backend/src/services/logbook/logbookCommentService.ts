@@ -1,0 +1,118 @@
+import {
+  isStaff,
+  STAFF_ROLES,
+  type AuditActionOf,
+  type CreateLogbookCommentInput,
+  type LogbookComment,
+  type LogbookCommentBody,
+  type LogbookThreadKey,
+} from "@nidelle/contracts";
+import { assertFound, DomainError } from "../../domainError";
+import { assertChildAccess } from "../../policies/childPolicy";
+import * as accessRepository from "../../repositories/children/accessRepository";
+import * as logbookCommentRepository from "../../repositories/logbook/logbookCommentRepository";
+import { authorizeAndAuditChildWrite } from "../privacy/auditService";
+import { notifyCommentCreated } from "./logbookNotificationService";
+import { publishResourceChange, publishUserResourceChange } from "../operations/realtimeService";
+import type { ServiceContext } from "../serviceContext";
+
+const MAX_COMMENT_COUNT_PER_THREAD = 100;
+
+async function isGuardianOfChild(context: ServiceContext, guardianId: string, childId: string): Promise<boolean> {
+  const grants = await accessRepository.listChildAccess(context.db, childId, context.today);
+  return grants.some(({ userId, role }) => userId === guardianId && role === "guardian");
+}
+
+/** The child's other guardians receive no frame, because it would disclose the activity of a private thread. */
+async function publishThreadChange(context: ServiceContext, { childId, guardianId }: LogbookThreadKey): Promise<void> {
+  await publishResourceChange(context, { resource: "logbook", childId, roles: STAFF_ROLES });
+  if (await isGuardianOfChild(context, guardianId, childId)) {
+    await publishUserResourceChange(context, guardianId, "logbook");
+  }
+}
+
+async function recordCommentChange(
+  context: ServiceContext,
+  action: AuditActionOf<"logbook_comment">,
+  comment: LogbookComment,
+): Promise<void> {
+  await authorizeAndAuditChildWrite(context, { action, childId: comment.childId, recordId: comment.id });
+  await publishThreadChange(context, comment);
+}
+
+async function assertThreadWritable(context: ServiceContext, thread: LogbookThreadKey): Promise<void> {
+  const { childId, date, guardianId } = thread;
+  await assertChildAccess(context, childId);
+  const isParticipant = isStaff(context.actor) || guardianId === context.actor.id;
+  if (!isParticipant || !(await isGuardianOfChild(context, guardianId, childId))) {
+    throw new DomainError(
+      "NOT_FOUND",
+      `guardianId=${guardianId} is not a guardian of child id=${childId}, or is out of scope`,
+    );
+  }
+  if (date > context.today) {
+    throw new DomainError("VALIDATION_FAILED", `date=${date} is after today=${context.today}`);
+  }
+  if ((await logbookCommentRepository.countThreadComments(context.db, thread)) >= MAX_COMMENT_COUNT_PER_THREAD) {
+    const message = `The thread has ${MAX_COMMENT_COUNT_PER_THREAD} comments on date=${date}`;
+    throw new DomainError("LOGBOOK_LIMIT_REACHED", message, { limit: MAX_COMMENT_COUNT_PER_THREAD });
+  }
+}
+
+async function lockOwnComment(context: ServiceContext, commentId: string): Promise<LogbookComment> {
+  await logbookCommentRepository.lockComment(context.db, commentId);
+  const comment = await logbookCommentRepository.findComment(context.db, context, commentId);
+  assertFound(comment, "Logbook comment", commentId);
+  if (comment.authorId !== context.actor.id) {
+    throw new DomainError("FORBIDDEN", `Only the author can change logbook comment id=${commentId}`);
+  }
+  return comment;
+}
+
+export async function createComment(
+  context: ServiceContext,
+  { guardianId = context.actor.id, ...input }: CreateLogbookCommentInput,
+): Promise<LogbookComment> {
+  const newComment = { ...input, guardianId };
+  await assertThreadWritable(context, newComment);
+  const comment = await logbookCommentRepository.insertComment(
+    context.db,
+    context,
+    newComment,
+    context.clock.getCurrentTime(),
+  );
+  if (isStaff(context.actor)) {
+    await logbookCommentRepository.markThreadRead(context.db, comment);
+  }
+  await recordCommentChange(context, "logbook_comment.created", comment);
+  await notifyCommentCreated(context, comment);
+  return comment;
+}
+
+export async function updateComment(
+  context: ServiceContext,
+  id: string,
+  { body }: LogbookCommentBody,
+): Promise<LogbookComment> {
+  await lockOwnComment(context, id);
+  const comment = await logbookCommentRepository.updateComment(
+    context.db,
+    context,
+    { id, body },
+    context.clock.getCurrentTime(),
+  );
+  await recordCommentChange(context, "logbook_comment.updated", comment);
+  return comment;
+}
+
+export async function deleteComment(context: ServiceContext, commentId: string): Promise<void> {
+  const comment = await lockOwnComment(context, commentId);
+  await logbookCommentRepository.deleteComment(context.db, commentId);
+  await recordCommentChange(context, "logbook_comment.deleted", comment);
+}
+
+export async function markThreadRead(context: ServiceContext, thread: LogbookThreadKey): Promise<void> {
+  await assertChildAccess(context, thread.childId);
+  await logbookCommentRepository.markThreadRead(context.db, thread);
+  await publishThreadChange(context, thread);
+}

@@ -1,0 +1,89 @@
+import type { CreateDietRestrictionInput, DietRestriction, DietRestrictionFieldValues } from "@nidelle/contracts";
+import { assertFound } from "../../domainError";
+import { assertChildrenAccess } from "../../policies/childPolicy";
+import * as dietRestrictionRepository from "../../repositories/meals/dietRestrictionRepository";
+import { getOnlyItem } from "../../utils/arrays";
+import { recordDietaryChange, recordDietaryChanges, type DietaryChangeOptions } from "./safetyProfileService";
+import type { ServiceContext } from "../serviceContext";
+
+async function lockDietRestriction(context: ServiceContext, restrictionId: string): Promise<DietRestriction> {
+  const restriction = await dietRestrictionRepository.lockDietRestriction(context.db, context, restrictionId);
+  assertFound(restriction, "DietRestriction", restrictionId);
+  return restriction;
+}
+
+async function setRemovalRequested(
+  context: ServiceContext,
+  restriction: DietRestriction,
+  isRemovalRequested: boolean,
+): Promise<void> {
+  if (restriction.isRemovalRequested !== isRemovalRequested) {
+    const record = await dietRestrictionRepository.updateDietRestriction(context.db, restriction.id, {
+      isRemovalRequested,
+    });
+    await recordDietaryChange(context, {
+      changeKind: isRemovalRequested ? "removal_requested" : "removal_cancelled",
+      record,
+    });
+  }
+}
+
+export async function createDietRestrictions(
+  context: ServiceContext,
+  inputs: CreateDietRestrictionInput[],
+  options: DietaryChangeOptions = {},
+): Promise<DietRestriction[]> {
+  const childIds = inputs.map(({ childId }) => childId);
+  await assertChildrenAccess(context, childIds);
+  const records = await dietRestrictionRepository.insertDietRestrictions(context.db, context.facility.id, inputs);
+  await recordDietaryChanges(
+    context,
+    records.map((record) => ({ changeKind: "created", record, ...options })),
+  );
+  return records;
+}
+
+export async function createDietRestriction(
+  context: ServiceContext,
+  input: CreateDietRestrictionInput,
+): Promise<DietRestriction> {
+  return getOnlyItem(await createDietRestrictions(context, [input]));
+}
+
+/** A guardian's edit creates a new restriction, which is returned, and requests the removal of the original. */
+export async function updateDietRestriction(
+  context: ServiceContext,
+  restrictionId: string,
+  { description }: DietRestrictionFieldValues,
+): Promise<DietRestriction> {
+  const previousRecord = await lockDietRestriction(context, restrictionId);
+  if (description === previousRecord.description) {
+    return previousRecord;
+  }
+  if (context.actor.role !== "manager") {
+    await setRemovalRequested(context, previousRecord, true);
+    return createDietRestriction(context, { childId: previousRecord.childId, description });
+  }
+  const record = await dietRestrictionRepository.updateDietRestriction(context.db, restrictionId, { description });
+  await recordDietaryChange(context, { changeKind: "updated", record, previousRecord });
+  return record;
+}
+
+/** Deletes the restriction for a manager, and only requests its removal for a guardian. */
+export async function removeDietRestriction(
+  context: ServiceContext,
+  restrictionId: string,
+): Promise<{ isDeleted: boolean }> {
+  const record = await lockDietRestriction(context, restrictionId);
+  if (context.actor.role !== "manager") {
+    await setRemovalRequested(context, record, true);
+    return { isDeleted: false };
+  }
+  await dietRestrictionRepository.deleteDietRestriction(context.db, restrictionId);
+  await recordDietaryChange(context, { changeKind: "deleted", record });
+  return { isDeleted: true };
+}
+
+export async function cancelDietRestrictionRemoval(context: ServiceContext, restrictionId: string): Promise<void> {
+  await setRemovalRequested(context, await lockDietRestriction(context, restrictionId), false);
+}

@@ -1,0 +1,69 @@
+import { randomUUID } from "node:crypto";
+import { addDays, listDates } from "@nidelle/contracts";
+import { DateTime } from "luxon";
+import { z } from "zod";
+import * as jobRepository from "../../repositories/operations/jobRepository";
+import * as mediaRepository from "../../repositories/media/mediaRepository";
+import type { StorageKeys } from "../../repositories/media/mediaRepository";
+import { runInTransaction, type FacilityContext, type SystemContext } from "../serviceContext";
+
+export const DELETE_FILES_JOB = "deleteStoredFiles";
+
+/** The record that references an upload can wait in a device's outbox long after the upload. */
+const UNATTACHED_UPLOAD_RETENTION = { days: 30 };
+/** Just after midnight, a file of the previous day can still belong to an open transaction. */
+const MIN_ORPHAN_AGE_DAYS = 2;
+const MAX_ORPHAN_AGE_DAYS = 14;
+
+const deleteFilesPayloadSchema = z.object({ keys: z.array(z.string()) });
+
+function buildKeyPrefix(facilityId: string, date: string): string {
+  return `${facilityId}/${date}`;
+}
+
+export function generateStorageKey({ facility, today }: FacilityContext): string {
+  return `${buildKeyPrefix(facility.id, today)}/${randomUUID()}`;
+}
+
+function listFileKeys({ storageKey, thumbnailKey }: StorageKeys): string[] {
+  return thumbnailKey ? [storageKey, thumbnailKey] : [storageKey];
+}
+
+async function deleteKeys(context: SystemContext, keys: string[]): Promise<void> {
+  for (const key of keys) {
+    await context.fileStorage.deleteFile(key);
+  }
+}
+
+/** For files that no committed row references. */
+export function deleteFiles(context: SystemContext, storageKeys: StorageKeys): Promise<void> {
+  return deleteKeys(context, listFileKeys(storageKeys));
+}
+
+/** The files are deleted after the caller's transaction commits, so a rollback keeps them. */
+export async function enqueueFileDeletion(context: SystemContext, deletedRows: StorageKeys[]): Promise<void> {
+  if (deletedRows.length > 0) {
+    await jobRepository.enqueueJob(context.db, DELETE_FILES_JOB, { keys: deletedRows.flatMap(listFileKeys) });
+  }
+}
+
+export function runFileDeletion(context: SystemContext, payload: unknown): Promise<void> {
+  return deleteKeys(context, deleteFilesPayloadSchema.parse(payload).keys);
+}
+
+export async function deleteUnattachedUploads(context: SystemContext): Promise<void> {
+  const minCreatedAt = DateTime.fromJSDate(context.clock.getCurrentTime()).minus(UNATTACHED_UPLOAD_RETENTION);
+  await runInTransaction(context, async (transactionContext) => {
+    const deletedRows = await mediaRepository.deleteUnattachedMedia(transactionContext.db, minCreatedAt.toJSDate());
+    await enqueueFileDeletion(transactionContext, deletedRows);
+  });
+}
+
+/** Deletes recent files that have no row, which a failed commit or a crash leaves behind. */
+export async function deleteOrphanedFiles(context: FacilityContext): Promise<void> {
+  const { db, fileStorage, facility, today } = context;
+  for (const date of listDates(addDays(today, -MAX_ORPHAN_AGE_DAYS), addDays(today, -MIN_ORPHAN_AGE_DAYS))) {
+    const keys = await fileStorage.listKeys(buildKeyPrefix(facility.id, date));
+    await deleteKeys(context, await mediaRepository.listUnreferencedKeys(db, keys));
+  }
+}

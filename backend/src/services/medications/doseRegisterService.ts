@@ -1,0 +1,36 @@
+import { MAX_REGISTER_DOSE_COUNT, type CreateDoseRegisterInput, type Document } from "@nidelle/contracts";
+import { DomainError } from "../../domainError";
+import { buildDoseRegisterPdfContent } from "../../pdf/medications/doseRegisterPdf";
+import { renderPdf } from "../../pdf/renderPdf";
+import { assertChildAccess } from "../../policies/childPolicy";
+import * as childRepository from "../../repositories/children/childRepository";
+import * as doseRepository from "../../repositories/medications/medicationDoseRepository";
+import { getDocument } from "../documents/documentReadService";
+import { createDocument } from "../documents/documentService";
+import type { ServiceContext } from "../serviceContext";
+
+export async function createDoseRegister(context: ServiceContext, input: CreateDoseRegisterInput): Promise<Document> {
+  const { db, actor, facility, today } = context;
+  const { childId, from, to } = input;
+  if (childId) {
+    await assertChildAccess(context, childId);
+  } else if (actor.role !== "manager") {
+    throw new DomainError("FORBIDDEN", `childId is required for role=${actor.role}`);
+  }
+
+  const doses = await doseRepository.listRegisterDoses(db, context, input, MAX_REGISTER_DOSE_COUNT + 1);
+  if (doses.length > MAX_REGISTER_DOSE_COUNT) {
+    throw new DomainError("DOSE_REGISTER_TOO_LARGE", `from=${from} to=${to} has over ${MAX_REGISTER_DOSE_COUNT} doses`);
+  }
+
+  const child = childId ? await childRepository.getChild(db, childId, today) : null;
+  const pdfContent = buildDoseRegisterPdfContent(context, { child, from, to, doses });
+  const documentId = await createDocument(context, {
+    ownerType: childId ? "child" : "facility",
+    ownerId: childId ?? facility.id,
+    kind: "dose_register",
+    title: `${pdfContent.title} · ${pdfContent.subtitle}`,
+    file: await renderPdf(context, pdfContent),
+  });
+  return getDocument(context, documentId);
+}

@@ -1,0 +1,78 @@
+import type { ResourceName, Role, ServerFrame } from "@nidelle/contracts";
+import * as realtimeRepository from "../../repositories/operations/realtimeRepository";
+import type { Audience, Destination } from "../../repositories/operations/realtimeRepository";
+import type { FacilityContext } from "../serviceContext";
+
+/** A frame whose payload is a stored record. Instances exchange the id, and each one loads the record. */
+export interface RecordReference {
+  type: "attendance.event" | "notification.new" | "message.new" | "message.deleted" | "presence";
+  recordId: string;
+}
+
+export interface RealtimeEvent extends Destination {
+  content: ServerFrame | RecordReference;
+}
+
+interface ResourceChange {
+  resource: ResourceName;
+  /** Limits the audience to the users with access to this child. The default is the whole facility. */
+  childId?: string;
+  roles?: readonly Role[];
+}
+
+/** Sends each `content` to its audience's open sockets, on every instance, after the current transaction commits. */
+export async function publishEvents(
+  { db, facility, today }: FacilityContext,
+  deliveries: Pick<RealtimeEvent, "audience" | "content">[],
+): Promise<void> {
+  const events = deliveries.map((delivery): RealtimeEvent => ({ facilityId: facility.id, date: today, ...delivery }));
+  await realtimeRepository.notifyInstances(db, events);
+}
+
+export async function publishEvent(
+  context: FacilityContext,
+  audience: Audience,
+  content: RealtimeEvent["content"],
+): Promise<void> {
+  await publishEvents(context, [{ audience, content }]);
+}
+
+/** Makes clients refetch Home and every query under each `resource`. PostgreSQL delivers equal changes once. */
+export async function publishResourceChanges(context: FacilityContext, changes: ResourceChange[]): Promise<void> {
+  await publishEvents(
+    context,
+    changes.map(({ resource, childId, roles }) => ({
+      audience: childId ? { kind: "child", childId, roles } : { kind: "facility", roles },
+      content: { type: "resource.changed", payload: { resource } },
+    })),
+  );
+}
+
+export async function publishResourceChange(context: FacilityContext, change: ResourceChange): Promise<void> {
+  await publishResourceChanges(context, [change]);
+}
+
+/** Like publishResourceChange, for the clients of one user. */
+export async function publishUserResourceChange(
+  context: FacilityContext,
+  userId: string,
+  resource: ResourceName,
+): Promise<void> {
+  await publishEvent(
+    context,
+    { kind: "users", userIds: [userId] },
+    { type: "resource.changed", payload: { resource } },
+  );
+}
+
+/** Makes the users' clients refetch every query, after a change to their access. */
+export async function publishResync(context: FacilityContext, userIds: string[]): Promise<void> {
+  // One event for each user, because the size of an event is limited.
+  await publishEvents(
+    context,
+    userIds.map((userId) => ({
+      audience: { kind: "users", userIds: [userId] },
+      content: { type: "resync", payload: {} },
+    })),
+  );
+}

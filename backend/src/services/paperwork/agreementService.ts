@@ -1,0 +1,85 @@
+import { isDeepStrictEqual } from "node:util";
+import type { Agreement, CreateAgreementInput, Page, PaperworkQuery, UpdateAgreementInput } from "@nidelle/contracts";
+import { assertFound, DomainError } from "../../domainError";
+import { buildAgreementPdfContent } from "../../pdf/paperwork/agreementPdf";
+import { renderPdf } from "../../pdf/renderPdf";
+import * as agreementRepository from "../../repositories/paperwork/agreementRepository";
+import * as childRepository from "../../repositories/children/childRepository";
+import * as versionRepository from "../../repositories/documents/documentVersionRepository";
+import type { DocumentFile } from "../documents/documentFileService";
+import { addDocumentVersion, closeDocument } from "../documents/documentService";
+import { createHouseholdDocument, getHouseholdMembers } from "./householdRecordService";
+import { readMediaBytes } from "../media/mediaService";
+import { assertCurrentVersion, lockRecord, recordPaperworkChange } from "./paperworkService";
+import type { ServiceContext } from "../serviceContext";
+
+export function listAgreements(context: ServiceContext, query: PaperworkQuery): Promise<Page<Agreement>> {
+  return agreementRepository.listAgreements(context.db, context, query);
+}
+
+export async function getAgreement(context: ServiceContext, agreementId: string): Promise<Agreement> {
+  const agreement = await agreementRepository.findAgreement(context.db, context, agreementId);
+  assertFound(agreement, "Agreement", agreementId);
+  return agreement;
+}
+
+/** Returns the upload `mediaId`, or else an unsigned copy of the file that was uploaded for `agreement`. */
+async function getUploadedFile(
+  context: ServiceContext,
+  mediaId: string | null,
+  agreement?: Agreement,
+): Promise<DocumentFile> {
+  if (mediaId) {
+    return { uploadedMediaId: mediaId };
+  }
+  if (!agreement?.isUploaded) {
+    throw new DomainError("AGREEMENT_FILE_REQUIRED", "mediaId is required when isUploaded=true");
+  }
+  const version = await versionRepository.getVersion(context.db, {
+    id: agreement.documentId,
+    version: agreement.version,
+  });
+  return { bytes: await readMediaBytes(context, version.mediaId), signatureTop: null };
+}
+
+export async function createAgreement(context: ServiceContext, input: CreateAgreementInput): Promise<Agreement> {
+  const { child, guardian } = await getHouseholdMembers(context, input);
+  const content = buildAgreementPdfContent(context, child, guardian.name, input.terms);
+  const ids = await createHouseholdDocument(context, input, {
+    kind: "agreement",
+    title: content.title,
+    file: input.isUploaded ? await getUploadedFile(context, input.mediaId) : await renderPdf(context, content),
+    buildSource: (agreementId) => ({ screen: "Agreement", params: { agreementId } }),
+  });
+  await agreementRepository.insertAgreement(context.db, ids, input);
+  await recordPaperworkChange(context, "agreement.created", ids);
+  return getAgreement(context, ids.id);
+}
+
+export async function updateAgreement(
+  context: ServiceContext,
+  agreementId: string,
+  input: UpdateAgreementInput,
+): Promise<Agreement> {
+  const { version, terms, isUploaded, mediaId } = input;
+  const agreement = await lockRecord(context, agreementId, getAgreement);
+  assertCurrentVersion(agreement, version);
+  const hasNewFile = isUploaded && mediaId !== null;
+  if (!hasNewFile && isDeepStrictEqual({ ...agreement, terms, isUploaded }, agreement)) {
+    return agreement;
+  }
+
+  const child = await childRepository.getChild(context.db, agreement.childId, context.today);
+  const content = buildAgreementPdfContent(context, child, agreement.guardianName, terms);
+  const file = isUploaded ? await getUploadedFile(context, mediaId, agreement) : await renderPdf(context, content);
+  await agreementRepository.updateAgreement(context.db, agreementId, input);
+  await addDocumentVersion(context, agreement.documentId, { title: content.title, file });
+  await recordPaperworkChange(context, "agreement.updated", agreement);
+  return getAgreement(context, agreementId);
+}
+
+export async function archiveAgreement(context: ServiceContext, agreementId: string): Promise<void> {
+  const agreement = await lockRecord(context, agreementId, getAgreement);
+  await closeDocument(context, agreement.documentId, "archived");
+  await recordPaperworkChange(context, "agreement.archived", agreement);
+}

@@ -1,0 +1,81 @@
+import {
+  completeRegistrationAnswersSchema,
+  planRegistrationChanges,
+  type RecordVersion,
+  type Registration,
+  type RegistrationChanges,
+} from "@nidelle/contracts";
+import * as childRepository from "../../repositories/children/childRepository";
+import * as registrationRepository from "../../repositories/paperwork/registrationRepository";
+import { createAllergy, updateAllergy } from "../meals/allergyService";
+import { createContact, updateContact } from "../children/childContactService";
+import { getChildRecord, updateChild } from "../children/childService";
+import { createDietRestriction } from "../meals/dietRestrictionService";
+import { assertSignedByGuardian, getHouseholdMembers } from "./householdRecordService";
+import { assertCurrentVersion, lockRecord, recordPaperworkChange } from "./paperworkService";
+import { publishResourceChange } from "../operations/realtimeService";
+import { getRegistration } from "./registrationService";
+import { getSafetyProfile } from "../meals/safetyProfileService";
+import type { ServiceContext } from "../serviceContext";
+import { updateUser } from "../facility/userService";
+
+/** Throws unless a current guardian has signed the registration. */
+async function planChanges(context: ServiceContext, registration: Registration): Promise<RegistrationChanges> {
+  await assertSignedByGuardian(context, registration);
+  const { child, guardian } = await getHouseholdMembers(context, registration);
+  return planRegistrationChanges({
+    answers: completeRegistrationAnswersSchema.parse(registration.answers),
+    prefilledAnswers: await registrationRepository.getPrefilledAnswers(context.db, registration.id),
+    guardianId: guardian.userId,
+    child: await getChildRecord(context, child.id),
+    profile: await getSafetyProfile(context, child.id),
+    today: context.today,
+  });
+}
+
+export async function previewChanges(context: ServiceContext, registrationId: string): Promise<RegistrationChanges> {
+  return planChanges(context, await getRegistration(context, registrationId));
+}
+
+async function applyChanges(
+  context: ServiceContext,
+  { childId, guardianId }: Registration,
+  changes: RegistrationChanges,
+): Promise<void> {
+  if (Object.keys(changes.child).length > 0) {
+    await updateChild(context, childId, changes.child);
+  }
+  if (changes.guardianPhone) {
+    await updateUser(context, guardianId, { phone: changes.guardianPhone });
+  }
+  for (const { id, ...contact } of changes.contacts) {
+    await (id ? updateContact(context, id, contact) : createContact(context, { ...contact, childId }));
+  }
+  for (const { id, ...allergy } of changes.allergies) {
+    await (id ? updateAllergy(context, id, allergy) : createAllergy(context, { ...allergy, childId }));
+  }
+  for (const restriction of changes.dietRestrictions) {
+    await createDietRestriction(context, { ...restriction, childId });
+  }
+}
+
+/** A repeated request changes nothing. */
+export async function acceptRegistration(
+  context: ServiceContext,
+  registrationId: string,
+  { version }: RecordVersion,
+): Promise<Registration> {
+  const registration = await lockRecord(context, registrationId, getRegistration);
+  assertCurrentVersion(registration, version);
+  if (registration.acceptedAt !== null) {
+    return registration;
+  }
+
+  // Without the child's lock, the forms of two households could each add the same contact.
+  await childRepository.lockChild(context.db, registration.childId);
+  await applyChanges(context, registration, await planChanges(context, registration));
+  await registrationRepository.markAccepted(context.db, registrationId, context.clock.getCurrentTime());
+  await recordPaperworkChange(context, "registration.accepted", registration);
+  await publishResourceChange(context, { resource: "children", childId: registration.childId });
+  return getRegistration(context, registrationId);
+}

@@ -1,0 +1,70 @@
+import type { DeleteAccountInput, ResourceName } from "@nidelle/contracts";
+import { DomainError } from "../../domainError";
+import { buildAccountDeletedText } from "../../locales/privacy/privacyTexts";
+import * as accountDeletionRepository from "../../repositories/privacy/accountDeletionRepository";
+import * as archiveRepository from "../../repositories/privacy/archiveRepository";
+import * as erasureCopyRepository from "../../repositories/privacy/erasureCopyRepository";
+import * as facilityRepository from "../../repositories/facility/facilityRepository";
+import { authorizeAndAuditChildWrite } from "./auditService";
+import { refreshAuthorizationSigners } from "../documents/authorizationService";
+import * as authService from "../accounts/authService";
+import { enqueueFileDeletion } from "../media/mediaFileService";
+import { sendNotification } from "../notifications/notificationService";
+import { publishResourceChange } from "../operations/realtimeService";
+import { buildServiceContext, runInTransaction, type ServiceContext } from "../serviceContext";
+import * as userService from "../facility/userService";
+
+/** Pickup lists, authorization statuses and photo consent depend on a child's current guardians. */
+const GUARDIANSHIP_RESOURCES: ResourceName[] = ["children", "documents", "media"];
+
+async function deleteGuardianships(context: ServiceContext): Promise<void> {
+  const userId = context.actor.id;
+  for (const { id, childId } of await accountDeletionRepository.deleteGuardianships(context.db, userId)) {
+    await authorizeAndAuditChildWrite(context, {
+      action: "guardianship.deleted",
+      childId,
+      recordId: id,
+      details: { userId },
+    });
+    await refreshAuthorizationSigners(context, [childId]);
+  }
+  for (const resource of GUARDIANSHIP_RESOURCES) {
+    await publishResourceChange(context, { resource });
+  }
+}
+
+async function deleteProfile(context: ServiceContext): Promise<void> {
+  const { db, actor } = context;
+  await userService.assertNotLastManager(context, await userService.lockAndGetUser(context, actor.id));
+
+  if (actor.role === "guardian") {
+    await deleteGuardianships(context);
+  }
+  await enqueueFileDeletion(context, await archiveRepository.deleteUserArchives(db, actor.id));
+  await erasureCopyRepository.clearUserResponses(db, actor);
+  await accountDeletionRepository.eraseUser(db, actor.id, context.clock.getCurrentTime());
+  await userService.recordUserChange(context, "user.deleted", actor.id);
+  await sendNotification(context, {
+    recipients: "managers",
+    category: "account",
+    buildText: (locale) => buildAccountDeletedText(locale, actor.name),
+    target: { screen: "AuditLog", params: { actorId: actor.id } },
+  });
+}
+
+/** Deletes the login and all of its profiles in one transaction. The password check cannot run inside it. */
+export async function deleteOwnAccount(context: ServiceContext, { password }: DeleteAccountInput): Promise<void> {
+  const { email, authId } = context.actor;
+  if (!(await authService.verifyPassword(context, email, password))) {
+    throw new DomainError("PASSWORD_INCORRECT", "password is incorrect");
+  }
+
+  await runInTransaction(context, async (transactionContext) => {
+    const { db } = transactionContext;
+    for (const user of await accountDeletionRepository.listAccountUsers(db, authId)) {
+      const facility = await facilityRepository.getFacility(db, user.facilityId);
+      await deleteProfile(buildServiceContext(transactionContext, { user, facility }));
+    }
+    await accountDeletionRepository.deleteAccount(db, authId);
+  });
+}

@@ -1,0 +1,113 @@
+import type { Child, ChildRetention, RetentionPolicy } from "@nidelle/contracts";
+import { DomainError } from "../../domainError";
+import { assertChildAccess } from "../../policies/childPolicy";
+import * as archiveRepository from "../../repositories/privacy/archiveRepository";
+import * as childRepository from "../../repositories/children/childRepository";
+import * as erasureCopyRepository from "../../repositories/privacy/erasureCopyRepository";
+import * as erasureRepository from "../../repositories/privacy/erasureRepository";
+import * as retentionRepository from "../../repositories/privacy/retentionRepository";
+import { authorizeAndAuditChildWrite, recordAuditEvent } from "./auditService";
+import { runForEachFacility } from "../facility/facilityJobService";
+import { enqueueFileDeletion } from "../media/mediaFileService";
+import * as mediaService from "../media/mediaService";
+import { publishEvent, publishResourceChange } from "../operations/realtimeService";
+import { runInTransaction, type FacilityContext, type ServiceContext, type SystemContext } from "../serviceContext";
+
+export function getRetentionPolicy({ db, facility }: ServiceContext): Promise<RetentionPolicy> {
+  return retentionRepository.getPolicy(db, facility.id);
+}
+
+export async function updateRetentionPolicy(
+  context: ServiceContext,
+  policy: RetentionPolicy,
+): Promise<RetentionPolicy> {
+  const { db, facility } = context;
+  await retentionRepository.updatePolicy(db, facility.id, policy);
+  await recordAuditEvent(context, { action: "retention_policy.updated", recordId: facility.id, details: policy });
+  await publishResourceChange(context, { resource: "retention" });
+  return policy;
+}
+
+export async function getChildRetention(context: ServiceContext, childId: string): Promise<ChildRetention> {
+  await assertChildAccess(context, childId);
+  return retentionRepository.getChildRetention(context.db, childId, context.today);
+}
+
+/** Deletes the documents and the media items with their files, then every copy of them and of the child's data. */
+async function deleteFilesAndCopies(
+  context: FacilityContext,
+  child: Child,
+  erased: { documentIds: string[]; mediaIds: string[]; conversationIds: string[] },
+): Promise<void> {
+  const { db, facility } = context;
+  const mediaIds = [...erased.mediaIds, ...(await erasureRepository.deleteDocuments(db, erased.documentIds))];
+  await mediaService.deleteMedia(context, mediaIds);
+
+  const erasedIds = [child.id, ...erased.documentIds, ...mediaIds, ...erased.conversationIds];
+  await erasureCopyRepository.deleteNotifications(db, facility.id, erasedIds);
+  await erasureCopyRepository.clearChildResponses(db, child, erasedIds);
+  await erasureCopyRepository.minimizeAuditEvents(db, child);
+  // Every client refetches, so that the devices' caches drop the data too.
+  await publishEvent(context, { kind: "facility" }, { type: "resync", payload: {} });
+}
+
+/** Erases everything about a departed child except the retained records. It cannot be undone. */
+export async function eraseChild(context: ServiceContext, childId: string): Promise<ChildRetention> {
+  const { db, today } = context;
+  await assertChildAccess(context, childId);
+  await erasureRepository.lockChildExclusively(db, childId);
+  const retention = await retentionRepository.getChildRetention(db, childId, today);
+  if (retention.erasedAt) {
+    return retention;
+  }
+  if (!retention.hasLeft) {
+    const message = `Child id=${childId} has endDate=${retention.endDate}; expected a date before today=${today}`;
+    throw new DomainError("CHILD_STILL_ENROLLED", message);
+  }
+
+  const erasedAt = context.clock.getCurrentTime();
+  const child = await childRepository.getChild(db, childId, today);
+  const documentIds = [
+    ...(await erasureRepository.listUnretainedDocumentIds(db, childId)),
+    ...(await erasureRepository.listMergedDocumentIds(db, childId)),
+  ];
+  const mediaIds = await erasureRepository.listErasedMediaIds(db, childId);
+  const conversationIds = await erasureRepository.listConversationIds(db, childId);
+
+  await enqueueFileDeletion(context, await archiveRepository.deleteChildArchives(db, childId, mediaIds));
+  await erasureRepository.detachMedia(db, mediaIds, erasedAt);
+  await erasureRepository.deleteErasedRows(db, childId, conversationIds);
+  await erasureRepository.minimizeRetainedRows(db, childId, erasedAt);
+  await deleteFilesAndCopies(context, child, { documentIds, mediaIds, conversationIds });
+  await authorizeAndAuditChildWrite(context, { action: "child.erased", childId, recordId: childId });
+  return retentionRepository.getChildRetention(db, childId, today);
+}
+
+async function deleteRetainedRecords(context: FacilityContext, childId: string): Promise<void> {
+  const { db } = context;
+  await erasureRepository.lockChildExclusively(db, childId);
+  const child = await childRepository.getChild(db, childId, context.today);
+  const documentIds = [
+    ...(await erasureRepository.listDocumentIds(db, childId)),
+    ...(await erasureRepository.listMergedDocumentIds(db, childId)),
+  ];
+
+  // An export of the retained records adds an archive and a notification after the erasure.
+  await enqueueFileDeletion(context, await archiveRepository.deleteChildArchives(db, childId, []));
+  await erasureRepository.deleteErasedRows(db, childId, []);
+  await erasureRepository.deleteRetainedRows(db, childId);
+  await deleteFilesAndCopies(context, child, { documentIds, mediaIds: [], conversationIds: [] });
+  await erasureRepository.deleteChild(db, childId);
+  context.logger.info({ facilityId: context.facility.id, childId }, "Retained records deleted");
+}
+
+async function deleteExpiredFacilityRecords(context: FacilityContext): Promise<void> {
+  for (const { id } of await retentionRepository.listExpiredChildren(context.db, context.facility.id, context.today)) {
+    await runInTransaction(context, (transactionContext) => deleteRetainedRecords(transactionContext, id));
+  }
+}
+
+/** Deletes what remains of each erased child whose retention period has ended. */
+export function deleteExpiredRecords(context: SystemContext): Promise<void> {
+  return runForEachFacility(context, deleteExpiredFacilityRecords);
+}

@@ -1,0 +1,148 @@
+import { isDeepStrictEqual } from "node:util";
+import {
+  isSignedByRole,
+  listWeekStarts,
+  usesHomeProviderSheet,
+  type Document,
+  type GenerateSheetInput,
+  type SheetPayments,
+  type SignatureInput,
+} from "@nidelle/contracts";
+import { DomainError } from "../../domainError";
+import type { SheetContent } from "../../pdf/reports/attendanceSheetContent";
+import { buildAttendanceSheetPdfContent } from "../../pdf/reports/attendanceSheetPdf";
+import { renderPdf, type RenderedPdf } from "../../pdf/renderPdf";
+import { assertChildAccess } from "../../policies/childPolicy";
+import * as sheetRepository from "../../repositories/reports/attendanceSheetRepository";
+import type { StoredSheet } from "../../repositories/reports/attendanceSheetRepository";
+import * as childRepository from "../../repositories/children/childRepository";
+import * as signerRepository from "../../repositories/documents/documentSignerRepository";
+import * as settingsRepository from "../../repositories/reports/sheetSettingsRepository";
+import { getSignatureRequestKey, lockDocument } from "../documents/documentChangeService";
+import { getDocument } from "../documents/documentReadService";
+import {
+  addDocumentVersion,
+  createDocument,
+  restoreDocument,
+  updateDocumentDetails,
+} from "../documents/documentService";
+import { deleteNotifications } from "../notifications/notificationService";
+import type { ServiceContext } from "../serviceContext";
+import { computeFingerprint, loadSheetAttendance } from "./sheetAttendanceService";
+import { requestSignatures } from "../documents/signatureRequestService";
+import { signDocument } from "../documents/signatureService";
+
+function assertValidPayments({ facility }: ServiceContext, content: SheetContent, payments: SheetPayments): void {
+  if (!usesHomeProviderSheet(facility)) {
+    throw new DomainError("VALIDATION_FAILED", "payments requires a facility with type=home and region=na");
+  }
+  const unusedWeekStarts = new Set(listWeekStarts(content));
+  for (const { weekStart } of payments.weeks) {
+    if (!unusedWeekStarts.has(weekStart)) {
+      throw new DomainError("VALIDATION_FAILED", `weekStart=${weekStart} is repeated, or starts no week of the period`);
+    }
+    unusedWeekStarts.delete(weekStart);
+  }
+  if (content.header.guardianNames.length === 0) {
+    throw new DomainError("SIGNER_NOT_ELIGIBLE", `guardianId=${payments.guardianId} is not a guardian of the child`);
+  }
+}
+
+async function renderSheet(
+  context: ServiceContext,
+  content: SheetContent,
+): Promise<{ title: string; file: RenderedPdf }> {
+  const pdfContent = buildAttendanceSheetPdfContent(context, content);
+  return { title: `${pdfContent.title} – ${pdfContent.subtitle}`, file: await renderPdf(context, pdfContent) };
+}
+
+function storeSheet({ db, facility }: ServiceContext, documentId: string, content: SheetContent): Promise<void> {
+  const fingerprint = computeFingerprint(content);
+  return sheetRepository.upsertSheet(db, { ...content, documentId, facilityId: facility.id, fingerprint });
+}
+
+async function createSheet(context: ServiceContext, content: SheetContent): Promise<Document> {
+  const documentId = await createDocument(context, {
+    ...(await renderSheet(context, content)),
+    ownerType: "child",
+    ownerId: content.childId,
+    kind: "attendance_sheet",
+  });
+  await storeSheet(context, documentId, content);
+  return getDocument(context, documentId);
+}
+
+/** A change to the header alone, such as a renamed group, does not invalidate a guardian's signature. */
+function needsNewVersion(sheet: StoredSheet, document: Document, content: SheetContent): boolean {
+  return (
+    document.state === "outdated" ||
+    sheet.fingerprint !== computeFingerprint(content) ||
+    !isDeepStrictEqual(sheet.payments, content.payments) ||
+    (!isDeepStrictEqual(sheet.header, content.header) && !isSignedByRole(document, "guardian"))
+  );
+}
+
+async function updateSheet(context: ServiceContext, sheet: StoredSheet, content: SheetContent): Promise<Document> {
+  const { documentId } = sheet;
+  if ((await lockDocument(context, documentId)).state === "archived") {
+    await restoreDocument(context, documentId);
+  }
+  const document = await getDocument(context, documentId);
+  if (!needsNewVersion(sheet, document, content)) {
+    return document;
+  }
+
+  await storeSheet(context, documentId, content);
+  await addDocumentVersion(context, documentId, { ...(await renderSheet(context, content)), signers: [] });
+  await updateDocumentDetails(context, documentId, { isShared: false });
+  await deleteNotifications(context, getSignatureRequestKey(documentId));
+  return getDocument(context, documentId);
+}
+
+/** A child has one document for each period. Changed content becomes a new draft version, and sent versions remain. */
+export async function generateSheet(context: ServiceContext, input: GenerateSheetInput): Promise<Document> {
+  const { db, facility } = context;
+  const key = { childId: input.childId, from: input.from, to: input.to };
+  await assertChildAccess(context, key.childId);
+  await childRepository.lockChild(db, key.childId);
+
+  const sheet = await sheetRepository.findSheet(db, key);
+  const { payments = sheet?.payments ?? null } = input;
+  const header = {
+    ...(await sheetRepository.getChildHeader(db, key, payments?.guardianId ?? null)),
+    coordinatingOffice: await settingsRepository.getCoordinatingOffice(db, facility.id),
+  };
+  const content = { ...key, ...(await loadSheetAttendance(context, key)), header, payments };
+  if (input.payments) {
+    assertValidPayments(context, content, input.payments);
+  }
+  return sheet ? updateSheet(context, sheet, content) : createSheet(context, content);
+}
+
+/** Adds the provider's signature and the guardians' requests where they are missing, unless no guardian is eligible. */
+export async function signAndSendSheet(
+  context: ServiceContext,
+  document: Document,
+  signature: SignatureInput,
+): Promise<void> {
+  const { db, actor, today } = context;
+  const guardianIds = (await signerRepository.listSignerCandidates(db, document.id, today))
+    .filter(({ role }) => role === "guardian")
+    .map(({ userId }) => userId);
+  const needsGuardian = !isSignedByRole(document, "guardian");
+  const needsProvider = !isSignedByRole(document, "manager");
+  const isComplete = !needsGuardian && !needsProvider;
+  if (isComplete || (needsGuardian && guardianIds.length === 0)) {
+    return;
+  }
+
+  // Payments are private to the household that made them.
+  const sheet = await sheetRepository.findSheetByDocument(db, document.id);
+  await updateDocumentDetails(context, document.id, { isShared: !sheet?.payments });
+  await requestSignatures(context, document.id, {
+    signers: [...(needsGuardian ? guardianIds : []), ...(needsProvider ? [actor.id] : [])],
+  });
+  if (needsProvider) {
+    await signDocument(context, document.id, { ...signature, version: document.version });
+  }
+}

@@ -1,0 +1,35 @@
+import { hasPeriodEnded } from "@nidelle/contracts";
+import type { SheetAttendance } from "../../pdf/reports/attendanceSheetContent";
+import type { SheetKey, StoredSheet } from "../../repositories/reports/attendanceSheetRepository";
+import { computeSha256 } from "../../utils/crypto";
+import { listChildDays } from "../attendance/childDayService";
+import type { FacilityContext } from "../serviceContext";
+
+export async function loadSheetAttendance(context: FacilityContext, key: SheetKey): Promise<SheetAttendance> {
+  const printsVisitTimes = context.facility.region === "eu";
+  const childDays = await listChildDays(context, key);
+  return {
+    isProvisional: !hasPeriodEnded(key, context.today),
+    days: childDays.flatMap(({ date, mark, scheduledLength, groupId, visits }) =>
+      mark
+        ? { date, mark, groupId, isHalfDay: scheduledLength === "half", visits: printsVisitTimes ? visits : [] }
+        : [],
+    ),
+  };
+}
+
+/** Fingerprints are stored: a change to this serialization makes every existing sheet outdated. */
+export function computeFingerprint({ isProvisional, days }: SheetAttendance): string {
+  const serializedDays = days.map(({ date, mark, isHalfDay, groupId, visits }) => [
+    date,
+    mark,
+    isHalfDay,
+    groupId,
+    visits.map(({ arrivalAt, departureAt }) => [Date.parse(arrivalAt), departureAt && Date.parse(departureAt)]),
+  ]);
+  return computeSha256(JSON.stringify([isProvisional, serializedDays]));
+}
+
+export async function isSheetCurrent(context: FacilityContext, sheet: StoredSheet): Promise<boolean> {
+  return computeFingerprint(await loadSheetAttendance(context, sheet)) === sheet.fingerprint;
+}

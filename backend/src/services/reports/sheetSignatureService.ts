@@ -1,0 +1,42 @@
+// The rules that the generic signature services apply to attendance sheets. They ignore every other kind of document.
+
+import { hasPeriodEnded, type DatePeriod, type Document } from "@nidelle/contracts";
+import { DomainError } from "../../domainError";
+import * as sheetRepository from "../../repositories/reports/attendanceSheetRepository";
+import * as signerRepository from "../../repositories/documents/documentSignerRepository";
+import { getSignatureRequestKey } from "../documents/documentChangeService";
+import { deleteNotifications } from "../notifications/notificationService";
+import type { FacilityContext, ServiceContext } from "../serviceContext";
+import { isSheetCurrent } from "./sheetAttendanceService";
+
+export function assertPeriodEnded({ today }: FacilityContext, period: DatePeriod): void {
+  if (!hasPeriodEnded(period, today)) {
+    throw new DomainError("SHEET_PERIOD_NOT_ENDED", `to=${period.to} must be before today=${today}`);
+  }
+}
+
+/** Compares the fingerprint itself, because the verification job of a recent change can still be pending. */
+export async function assertSheetSignable(
+  context: FacilityContext,
+  { id, kind }: Pick<Document, "id" | "kind">,
+): Promise<void> {
+  const sheet = kind === "attendance_sheet" ? await sheetRepository.findSheetByDocument(context.db, id) : null;
+  if (!sheet) {
+    return;
+  }
+  assertPeriodEnded(context, sheet);
+  if (!(await isSheetCurrent(context, sheet))) {
+    throw new DomainError("SHEET_OUTDATED", `Document id=${id} no longer matches the attendance data`);
+  }
+}
+
+/** Runs before the actor signs. A sheet needs one guardian, so the other guardians' requests are deleted. */
+export async function prepareSheetSignature(context: ServiceContext, document: Document): Promise<void> {
+  const { db, actor } = context;
+  await assertSheetSignable(context, document);
+  if (document.kind === "attendance_sheet" && actor.role === "guardian") {
+    const staffIds = document.signers.filter(({ role }) => role !== "guardian").map(({ userId }) => userId);
+    const removedUserIds = await signerRepository.deleteOtherSigners(db, document, [actor.id, ...staffIds]);
+    await deleteNotifications(context, getSignatureRequestKey(document.id), removedUserIds);
+  }
+}

@@ -1,0 +1,68 @@
+import { z } from "zod";
+import { buildOutdatedSheetText } from "../../locales/reports/attendanceSheetTexts";
+import * as sheetRepository from "../../repositories/reports/attendanceSheetRepository";
+import type { StoredSheet } from "../../repositories/reports/attendanceSheetRepository";
+import * as documentRepository from "../../repositories/documents/documentRepository";
+import * as facilityRepository from "../../repositories/facility/facilityRepository";
+import { enqueueJob } from "../../repositories/operations/jobRepository";
+import { getSignatureRequestKey, lockDocument } from "../documents/documentChangeService";
+import { deleteNotifications, sendNotification } from "../notifications/notificationService";
+import { publishResourceChange } from "../operations/realtimeService";
+import { buildFacilityContext, runInTransaction, type FacilityContext, type SystemContext } from "../serviceContext";
+import { isSheetCurrent } from "./sheetAttendanceService";
+
+/** The `verify_sheets` database triggers enqueue the job by this name. */
+export const VERIFY_SHEET_JOB = "verifyAttendanceSheet";
+
+const payloadSchema = z.object({ documentId: z.uuid() });
+
+async function notifyOutdatedSheet(context: FacilityContext, { documentId, from, to }: StoredSheet): Promise<void> {
+  await deleteNotifications(context, getSignatureRequestKey(documentId));
+  await sendNotification(context, {
+    recipients: "managers",
+    category: "documents",
+    buildText: (locale) => buildOutdatedSheetText(locale, { from, to }),
+    target: { screen: "AttendanceSheetList", params: { from, to } },
+    // A closure affects every sheet of the period.
+    deduplicationKey: `outdated-sheets:${from}:${to}:${context.today}`,
+  });
+}
+
+async function updateOutdatedState(context: FacilityContext, documentId: string): Promise<void> {
+  const { db, clock } = context;
+  const document = await lockDocument(context, documentId);
+  const sheet = await sheetRepository.findSheetByDocument(db, documentId);
+  if (!sheet) {
+    return;
+  }
+  const isOutdated = !(await isSheetCurrent(context, sheet));
+  // The state of an archived document does not show whether it is also outdated.
+  if (document.state !== "archived" && isOutdated === (document.state === "outdated")) {
+    return;
+  }
+
+  await documentRepository.updateDocument(db, documentId, { outdatedAt: isOutdated ? clock.getCurrentTime() : null });
+  await publishResourceChange(context, { resource: "documents", childId: sheet.childId });
+  if (isOutdated && document.status !== "draft" && document.state !== "archived") {
+    await notifyOutdatedSheet(context, sheet);
+  }
+}
+
+/** Marks a sheet as outdated when its fingerprint differs from the data, and as current when the change is reverted. */
+export async function verifySheet(context: SystemContext, payload: unknown): Promise<void> {
+  const { documentId } = payloadSchema.parse(payload);
+  const sheet = await sheetRepository.findSheetByDocument(context.db, documentId);
+  if (sheet) {
+    const facility = await facilityRepository.getFacility(context.db, sheet.facilityId);
+    await runInTransaction(buildFacilityContext(context, facility), (transactionContext) =>
+      updateOutdatedState(transactionContext, documentId),
+    );
+  }
+}
+
+/** A provisional sheet also becomes outdated with no write, when a day or its period ends. */
+export async function verifyProvisionalSheets({ db }: SystemContext): Promise<void> {
+  for (const { documentId } of await sheetRepository.listCurrentProvisionalSheets(db)) {
+    await enqueueJob(db, VERIFY_SHEET_JOB, { documentId });
+  }
+}

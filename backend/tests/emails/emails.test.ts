@@ -1,0 +1,302 @@
+import { buildEmailInput, createEmail } from "@nidelle/dev/testing/emailFixtures";
+import { generateEmail } from "@nidelle/dev/testing/defaultRecords";
+import {
+  createChild,
+  createEnrolledChild,
+  createFacility,
+  createGroup,
+  createGuardianship,
+  createUserClient,
+} from "@nidelle/dev/testing/fixtures";
+import { buildRosterCsv, importRoster } from "@nidelle/dev/testing/importFixtures";
+import { pino } from "pino";
+import { afterAll, beforeEach, describe, expect, it } from "vitest";
+import { createSmtpMailer } from "../../src/adapters/smtpMailer";
+import { expectError } from "../support/assertions";
+import { setUpTestServer } from "../support/server";
+import { startSmtpServer } from "../support/smtpServer";
+import { waitUntil } from "../support/waitUntil";
+
+const MAX_ATTEMPT_COUNT = 12;
+
+const smtpServer = await startSmtpServer();
+const server = await setUpTestServer({
+  mailer: createSmtpMailer(smtpServer.url, "Nidelle <nidelle@example.test>"),
+  logger: pino({ level: "silent" }),
+});
+afterAll(() => smtpServer.stopServer());
+
+beforeEach(async () => {
+  await server.queryRows("SELECT graphile_worker.complete_jobs(ARRAY(SELECT id FROM graphile_worker.jobs))");
+  smtpServer.state.isAvailable = true;
+  smtpServer.receivedEmails.length = 0;
+});
+
+/** Runs each queued job once, without waiting for its backoff. */
+async function runDeliveryAttempt() {
+  await server.queryRows(
+    "SELECT graphile_worker.reschedule_jobs(ARRAY(SELECT id FROM graphile_worker.jobs), run_at := now())",
+  );
+  await server.runPendingJobs();
+  // graphile-worker unlocks a failed job after runOnce resolves, and reschedule_jobs skips a locked job.
+  await waitUntil(
+    async () => (await server.queryRows("SELECT FROM graphile_worker.jobs WHERE locked_at IS NOT NULL")).length === 0,
+  );
+}
+
+async function getStatus(client, email) {
+  return (await client.get(`/emails/${email.id}`)).body.status;
+}
+
+async function createEmailDuringOutage() {
+  const fixture = await createEnrolledChild(server);
+  smtpServer.state.isAvailable = false;
+  const email = await createEmail(fixture.educatorClient, { recipientIds: [fixture.guardian.id] });
+  await runDeliveryAttempt();
+  return { ...fixture, email };
+}
+
+async function createFailedEmail() {
+  const fixture = await createEmailDuringOutage();
+  for (let attemptNumber = 2; attemptNumber <= MAX_ATTEMPT_COUNT; attemptNumber += 1) {
+    await runDeliveryAttempt();
+  }
+  return fixture;
+}
+
+async function endOutage() {
+  smtpServer.state.isAvailable = true;
+  await runDeliveryAttempt();
+}
+
+describe("delivery over SMTP", () => {
+  it("sends one email to each recipient", async () => {
+    const { educatorClient, guardian, manager } = await createEnrolledChild(server);
+
+    await createEmail(educatorClient, { recipientIds: [guardian.id, manager.id] });
+    await runDeliveryAttempt();
+
+    const addresses = smtpServer.receivedEmails.map((email) => email.to.text);
+    expect(addresses.sort()).toEqual([guardian.email, manager.email].sort());
+  });
+
+  it("directs replies to the sender", async () => {
+    const { educatorClient, educator, guardian } = await createEnrolledChild(server);
+
+    await createEmail(educatorClient, { recipientIds: [guardian.id] });
+    await runDeliveryAttempt();
+
+    expect(smtpServer.receivedEmails).toMatchObject([{ replyTo: { text: educator.email } }]);
+  });
+
+  it("delivers accents and markup as plain text", async () => {
+    const { educatorClient, guardian } = await createEnrolledChild(server);
+    const body = "<b>Œufs de Pâques</b>\n.\nÀ demain 🐣";
+
+    await createEmail(educatorClient, { recipientIds: [guardian.id], subject: "Fête d’été", body });
+    await runDeliveryAttempt();
+
+    expect(smtpServer.receivedEmails).toMatchObject([
+      { subject: "Fête d’été", text: expect.stringContaining(body), html: false },
+    ]);
+  });
+
+  it("replaces a line break in the subject with a space instead of starting a header", async () => {
+    const { educatorClient, guardian } = await createEnrolledChild(server);
+
+    await createEmail(educatorClient, { recipientIds: [guardian.id], subject: "Outing\r\nCc: other@example.test" });
+    await runDeliveryAttempt();
+
+    const [email] = smtpServer.receivedEmails;
+    expect(email.subject).toBe("Outing Cc: other@example.test");
+    expect(email.cc).toBeUndefined();
+  });
+
+  it("sends one email to two profiles that share an address", async () => {
+    const { managerClient, guardian } = await createEnrolledChild(server);
+    const { session } = await createUserClient(server, managerClient, { role: "educator", email: guardian.email });
+
+    await createEmail(managerClient, { recipientIds: [guardian.id, session.user.id] });
+    await runDeliveryAttempt();
+
+    expect(smtpServer.receivedEmails).toHaveLength(1);
+  });
+
+  it("lists a delivered email as sent", async () => {
+    const { educatorClient, guardian } = await createEnrolledChild(server);
+
+    await createEmail(educatorClient, { recipientIds: [guardian.id] });
+    await runDeliveryAttempt();
+
+    expect((await educatorClient.get("/emails")).body.items).toMatchObject([
+      { subject: "Friday outing", recipientCount: 1, firstRecipientName: "Sophie Tremblay", status: "sent" },
+    ]);
+  });
+
+  it.each([
+    [550, "failed"],
+    [450, "retrying"],
+  ])("reports only the recipient rejected with %i as %s", async (responseCode, expectedStatus) => {
+    const { educatorClient, guardian, manager } = await createEnrolledChild(server);
+    smtpServer.rejectionCodesByAddress.set(guardian.email, responseCode);
+
+    const email = await createEmail(educatorClient, { recipientIds: [guardian.id, manager.id] });
+    await runDeliveryAttempt();
+
+    expect((await educatorClient.get(`/emails/${email.id}`)).body.deliveries).toMatchObject([
+      { recipientId: guardian.id, status: expectedStatus },
+      { recipientId: manager.id, status: "sent" },
+    ]);
+  });
+});
+
+describe("an invitation", () => {
+  async function sendInvitation() {
+    const { managerClient } = await createFacility(server);
+    const email = generateEmail();
+    await managerClient.post("/users").send({ name: "Chloé Lebœuf", email, role: "educator" });
+    await runDeliveryAttempt();
+    return email;
+  }
+
+  it("is delivered over SMTP", async () => {
+    const email = await sendInvitation();
+
+    expect(smtpServer.receivedEmails).toMatchObject([
+      { to: { text: email }, text: expect.stringContaining("Hello Chloé Lebœuf") },
+    ]);
+  });
+
+  it("is retried after an SMTP outage", async () => {
+    smtpServer.state.isAvailable = false;
+    await sendInvitation();
+    expect(smtpServer.receivedEmails).toEqual([]);
+
+    await endOutage();
+
+    expect(smtpServer.receivedEmails).toHaveLength(1);
+  });
+});
+
+describe("SMTP outage", () => {
+  it("reports the email as retrying", async () => {
+    const { educatorClient, email } = await createEmailDuringOutage();
+
+    expect(await getStatus(educatorClient, email)).toBe("retrying");
+  });
+
+  it("delivers the email once after the outage", async () => {
+    const { educatorClient, email } = await createEmailDuringOutage();
+
+    await endOutage();
+    await runDeliveryAttempt();
+
+    expect(smtpServer.receivedEmails).toHaveLength(1);
+    expect(await getStatus(educatorClient, email)).toBe("sent");
+  });
+
+  it("reports the email as failed after 12 attempts", async () => {
+    const { educatorClient, email } = await createFailedEmail();
+
+    await endOutage();
+
+    expect(smtpServer.receivedEmails).toHaveLength(0);
+    expect(await getStatus(educatorClient, email)).toBe("failed");
+  });
+
+  it("delivers a failed email once when the sender retries it", async () => {
+    const { educatorClient, email } = await createFailedEmail();
+
+    await educatorClient.post(`/emails/${email.id}/retry`);
+    await endOutage();
+
+    expect(smtpServer.receivedEmails).toHaveLength(1);
+    expect(await getStatus(educatorClient, email)).toBe("sent");
+  });
+
+  it("cancels the pending deliveries of a deleted email", async () => {
+    const { educatorClient, email } = await createEmailDuringOutage();
+
+    await educatorClient.delete(`/emails/${email.id}`);
+    await endOutage();
+
+    expect(smtpServer.receivedEmails).toEqual([]);
+  });
+
+  it("does not deliver to a guardian who was removed in the meantime", async () => {
+    const { managerClient, guardianship } = await createEmailDuringOutage();
+
+    await managerClient.delete(`/guardianships/${guardianship.id}`);
+    await endOutage();
+
+    expect(smtpServer.receivedEmails).toEqual([]);
+  });
+});
+
+describe("recipients", () => {
+  it("describes a guardian without the address and without a sibling outside the educator's scope", async () => {
+    const { managerClient, educatorClient, guardian, group } = await createEnrolledChild(server);
+    const otherGroup = await createGroup(managerClient, { name: "Lucioles" });
+    const sibling = await createChild(managerClient, { groupId: otherGroup.id, firstName: "Noah" });
+    await createGuardianship(managerClient, { childId: sibling.id, userId: guardian.id });
+
+    const response = await educatorClient.get("/email-recipients");
+
+    expect(response.body.items).toContainEqual({
+      id: guardian.id,
+      name: "Sophie Tremblay",
+      role: "guardian",
+      groupIds: [group.id],
+      childFirstNames: ["Léa"],
+    });
+  });
+
+  it.each([
+    { changes: { endDate: "2027-03-09" }, isListed: false },
+    { changes: { endDate: "2027-03-10", status: "left" }, isListed: true },
+    { changes: { startDate: "2027-09-01" }, isListed: true },
+    { changes: { startDate: "2027-09-01", status: "left" }, isListed: false },
+  ])("gives isListed=$isListed for the guardian of a child with $changes", async ({ changes, isListed }) => {
+    const { managerClient, guardian, child } = await createEnrolledChild(server);
+    await managerClient.patch(`/children/${child.id}`).send(changes).expect(200);
+
+    const response = await managerClient.get("/email-recipients");
+
+    expect(response.body.items.some(({ id }) => id === guardian.id)).toBe(isListed);
+  });
+
+  it("rejects the whole email when one recipient is deactivated", async () => {
+    const { managerClient, guardian, educator } = await createEnrolledChild(server);
+    await managerClient.post(`/users/${educator.id}/deactivate`);
+
+    const response = await managerClient
+      .post("/emails")
+      .send(buildEmailInput({ recipientIds: [guardian.id, educator.id] }));
+
+    expectError(response, 422, "EMAIL_RECIPIENT_UNAVAILABLE");
+  });
+
+  it("rejects an imported guardian who was never invited", async () => {
+    const { managerClient } = await createFacility(server);
+    await importRoster(managerClient, buildRosterCsv({ Courriel: generateEmail() }));
+    const [guardian] = (await managerClient.get("/users?role=guardian")).body.items;
+
+    const response = await managerClient.post("/emails").send(buildEmailInput({ recipientIds: [guardian.id] }));
+
+    expectError(response, 422, "EMAIL_RECIPIENT_UNAVAILABLE");
+  });
+
+  it.each([
+    ["no recipient", { recipientIds: [] }],
+    ["a blank subject", { subject: "\r\n" }],
+    ["a body over 10,000 characters", { body: "a".repeat(10_001) }],
+  ])("rejects an email with %s", async (_description, input) => {
+    const { managerClient, guardian } = await createEnrolledChild(server);
+
+    const response = await managerClient
+      .post("/emails")
+      .send(buildEmailInput({ recipientIds: [guardian.id], ...input }));
+
+    expectError(response, 422, "VALIDATION_FAILED");
+  });
+});

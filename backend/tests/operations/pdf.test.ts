@@ -1,0 +1,140 @@
+import sharp from "sharp";
+import { describe, expect, it } from "vitest";
+import { PdfCanvas } from "../../src/pdf/pdfCanvas";
+import { convertPhotoToPdf, isReadablePdf, mergePdfs } from "../../src/pdf/pdfFiles";
+import { renderPdf } from "../../src/pdf/renderPdf";
+import { renderSignatureImage, renderSignedPdf } from "../../src/pdf/documents/signedPdf";
+import { extractPdfText, readPdfPages } from "../support/pdfText";
+
+const facility = { name: "CPE Les Mésanges", address: "", region: "na", language: "en", timezone: "America/Toronto" };
+const context = { facility, clock: { getCurrentTime: () => new Date("2027-03-10T15:00:00Z") } };
+const NUMBERED_WORDS = Array.from({ length: 1500 }, (_, index) => `word${index}`);
+const LONG_TEXT = NUMBERED_WORDS.join(" ");
+const SIGNATURE = {
+  name: "Sophie Tremblay",
+  role: "guardian",
+  signedAt: "2027-03-10T15:00:00Z",
+  image: await renderSignatureImage([[[9, 9]]]),
+};
+const SIGNATURE_RECORD = { title: "Agreement", version: 1, sha256: "ab".repeat(32), signatures: [SIGNATURE] };
+
+function renderBlocks(...blocks) {
+  return renderPdf(context, { title: "Agreement", blocks });
+}
+
+function renderEncryptedPdf(passwords) {
+  const canvas = new PdfCanvas({ ...passwords, pdfVersion: "1.7" });
+  canvas.writeText("Ministry form", "body");
+  return canvas.finishDocument();
+}
+
+describe("layout", () => {
+  it.each([
+    ["na", 612],
+    ["eu", 595.28],
+  ])("uses the paper size of region %s", async (region, expectedWidth) => {
+    const { bytes } = await renderPdf({ ...context, facility: { ...facility, region } }, { title: "A", blocks: [] });
+
+    expect(await readPdfPages(bytes)).toMatchObject([{ width: expectedWidth }]);
+  });
+
+  it.each(["NFC", "NFD"])("prints é, œ and ễ entered in %s", async (form) => {
+    const { bytes } = await renderBlocks({ type: "paragraph", text: "Zoé Lecœur-Nguyễn".normalize(form) });
+
+    const text = await extractPdfText(bytes);
+
+    expect(text).toContain("Zoé Lecœur-Nguyễn");
+    expect(text).not.toContain("□");
+  });
+
+  it("prints a letter that an earlier PDF used only as the base of an accented letter", async () => {
+    await renderBlocks({ type: "paragraph", text: "Ķ Ĵ Ŵ" });
+
+    const { bytes } = await renderBlocks({ type: "paragraph", text: "K J W" });
+
+    expect(await extractPdfText(bytes)).toContain("K J W");
+  });
+
+  it("does not replace typed characters with a symbol", async () => {
+    const { bytes } = await renderBlocks({ type: "paragraph", text: "2×5 → 2x5 -> ml" });
+
+    expect(await extractPdfText(bytes)).toContain("2×5 → 2x5 -> ml");
+  });
+
+  it("marks the characters that the font lacks, with a note", async () => {
+    const { bytes } = await renderBlocks({ type: "paragraph", text: "Mei 美玲 🙂" });
+
+    expect(await extractPdfText(bytes)).toMatch(/Mei □□ □.*Nidelle holds the original text/);
+  });
+
+  it.each([
+    { type: "paragraph", text: LONG_TEXT },
+    { type: "fields", fields: [{ label: "Notes", value: LONG_TEXT }] },
+    { type: "table", columns: [{ header: "Day" }, { header: "Notes" }], rows: [["Monday", LONG_TEXT]] },
+  ])("flows the long text of a $type block onto further pages", async (block) => {
+    const pages = await readPdfPages((await renderBlocks(block)).bytes);
+
+    expect(pages.length).toBeGreaterThan(1);
+    expect(pages.flatMap((page) => page.text.match(/word\d+/g))).toEqual(NUMBERED_WORDS);
+  });
+
+  it("repeats a table's header on each page", async () => {
+    const rows = NUMBERED_WORDS.slice(0, 40).map((word) => [word]);
+
+    const { bytes } = await renderBlocks({ type: "table", columns: [{ header: "Dose given" }], rows });
+
+    expect((await readPdfPages(bytes)).map((page) => page.text.includes("Dose given"))).toEqual([true, true]);
+  });
+});
+
+describe("signatures", () => {
+  it("draws them below the content of a generated PDF", async () => {
+    const bytes = await renderSignedPdf(context, await renderBlocks(), SIGNATURE_RECORD);
+
+    expect(await readPdfPages(bytes)).toMatchObject([{ text: expect.stringContaining("Sophie Tremblay") }]);
+  });
+
+  it("appends a page when the last page is full", async () => {
+    const unsignedPdf = await renderBlocks({ type: "paragraph", text: "Clause\n".repeat(36) });
+
+    const pages = await readPdfPages(await renderSignedPdf(context, unsignedPdf, SIGNATURE_RECORD));
+
+    expect(pages.map((page) => page.text.includes("Sophie Tremblay"))).toEqual([false, true]);
+  });
+
+  it("retains the bytes of an uploaded PDF as the prefix of the signed file", async () => {
+    const { bytes } = await renderBlocks();
+
+    const signedBytes = await renderSignedPdf(context, { bytes, signatureTop: null }, SIGNATURE_RECORD);
+
+    expect(signedBytes.subarray(0, bytes.length).equals(bytes)).toBe(true);
+  });
+
+  it("signs a form that is locked against editing", async () => {
+    const bytes = await renderEncryptedPdf({ ownerPassword: "owner" });
+
+    const signedBytes = await renderSignedPdf(context, { bytes, signatureTop: null }, SIGNATURE_RECORD);
+
+    expect(await extractPdfText(signedBytes)).toMatch(/Ministry form.*Sophie Tremblay/);
+  });
+});
+
+describe("files", () => {
+  it("reports a PDF that needs a password as unreadable", async () => {
+    expect(await isReadablePdf(await renderEncryptedPdf({ userPassword: "user" }))).toBe(false);
+  });
+
+  it("merges files in order", async () => {
+    const files = await Promise.all(["First", "Second"].map((text) => renderBlocks({ type: "paragraph", text })));
+
+    expect(await extractPdfText(await mergePdfs(files.map((file) => file.bytes)))).toMatch(/First.*Second/);
+  });
+
+  it("puts a wide photo on a landscape page", async () => {
+    const image = sharp({ create: { width: 80, height: 40, channels: 3, background: "teal" } });
+
+    const bytes = await convertPhotoToPdf(context, await image.webp().toBuffer());
+
+    expect(await readPdfPages(bytes)).toMatchObject([{ width: 792, height: 612 }]);
+  });
+});

@@ -1,0 +1,90 @@
+import { generateEmail } from "@nidelle/dev/testing/defaultRecords";
+import {
+  createChild,
+  createEnrolledChild,
+  createFacility,
+  createGroup,
+  getSuccessBody,
+  buildTestInstant,
+} from "@nidelle/dev/testing/fixtures";
+import { buildRosterCsv, importRoster } from "@nidelle/dev/testing/importFixtures";
+import { createLogbookItem } from "@nidelle/dev/testing/logbookFixtures";
+import { buildArchive } from "@nidelle/dev/testing/privacyFixtures";
+import { createPastVisit, createTrackedChild } from "@nidelle/dev/testing/reportFixtures";
+import pg from "pg";
+import { expect, it, vi } from "vitest";
+import { setUpTestServer } from "../support/server";
+
+const server = await setUpTestServer();
+
+/** Counts the prepared statements of the repositories, which excludes the job queue's own statements. */
+async function countQueries(runOperation) {
+  const querySpy = vi.spyOn(pg.Client.prototype, "query");
+  try {
+    await runOperation();
+    return querySpy.mock.calls.filter(([statement]) => statement.name?.startsWith("statement_")).length;
+  } finally {
+    querySpy.mockRestore();
+  }
+}
+
+function buildFullRosterCsv(rowCount) {
+  const records = Array.from({ length: rowCount }, (_value, index) => ({
+    Prénom: `Enfant ${index}`,
+    Groupe: `Groupe ${index}`,
+    Allergies: "Kiwi, lait",
+    Régime: "Sans porc",
+    "Courriel de la mère": generateEmail(),
+    Père: "Luc Roy",
+    "Téléphone du père": "514 555-0102",
+  }));
+  return buildRosterCsv(...records);
+}
+
+async function countImportQueries(rowCount) {
+  const { managerClient } = await createFacility(server);
+  return countQueries(() => importRoster(managerClient, buildFullRosterCsv(rowCount)));
+}
+
+async function countInvitationQueries(guardianCount) {
+  const { managerClient } = await createFacility(server);
+  await importRoster(managerClient, buildFullRosterCsv(guardianCount));
+  return countQueries(() => getSuccessBody(managerClient.post("/pending-invitations/send")));
+}
+
+async function countGroupChangeQueries(childCount) {
+  const { managerClient, group } = await createEnrolledChild(server);
+  const nextGroup = await createGroup(managerClient, { name: "Hiboux" });
+  const changes = [];
+  for (let index = 0; index < childCount; index += 1) {
+    const child = await createChild(managerClient, { groupId: group.id });
+    changes.push({ childId: child.id, groupId: nextGroup.id });
+  }
+  return countQueries(() =>
+    getSuccessBody(managerClient.post("/group-changes").send({ effectiveDate: "2027-09-01", changes })),
+  );
+}
+
+async function countArchiveQueries(dayCount) {
+  const fixture = await createTrackedChild(server);
+  const { child, managerClient, guardianClient } = fixture;
+  for (let day = 1; day <= dayCount; day += 1) {
+    const date = `2027-03-0${day}`;
+    await createPastVisit(fixture, date);
+    await createLogbookItem(managerClient, { childId: child.id, at: buildTestInstant("09:00", date) });
+  }
+  await server.runPendingJobs();
+  return countQueries(() => buildArchive(server, guardianClient, child.id));
+}
+
+it.each([
+  ["a roster import", countImportQueries],
+  ["the pending invitations", countInvitationQueries],
+  ["a group change", countGroupChangeQueries],
+  ["an archive", countArchiveQueries],
+])("runs as many queries for 5 records as for 1 in %s", async (_description, countOperationQueries) => {
+  const expectedCount = await countOperationQueries(1);
+
+  expect(expectedCount).toBeGreaterThan(0);
+  expect(await countOperationQueries(5)).toBe(expectedCount);
+});
