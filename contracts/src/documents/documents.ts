@@ -1,5 +1,6 @@
 import { z } from "zod";
 import { createTextSchema, pageQuerySchema } from "../common";
+import type { NotificationTarget } from "../notifications/targets";
 import type { Role } from "../facility";
 import type { SignatureMethod } from "./signatures";
 
@@ -72,11 +73,8 @@ export const documentQuerySchema = pageQuerySchema.extend({
 });
 export type DocumentQuery = z.infer<typeof documentQuerySchema>;
 
-/** A route name of the app, and its params. */
-export interface DocumentSource {
-  screen: string;
-  params?: Record<string, string>;
-}
+/** The screen of the record that generated a document. */
+export type DocumentSource = NotificationTarget;
 
 export interface SignerCandidate {
   userId: string;

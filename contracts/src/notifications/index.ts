@@ -4,6 +4,7 @@ import type { Reminder } from "./reminders";
 export * from "./missingChildAlerts";
 export * from "./notifications";
 export * from "./reminders";
+export * from "./targets";
 
 export type NotificationResourceName = "notifications" | "reminders";
 

@@ -1,6 +1,7 @@
 import { z } from "zod";
 import { pageQuerySchema } from "../common";
 import { REGIONS } from "../facility";
+import type { NotificationTarget } from "./targets";
 
 export const NOTIFICATION_CATEGORIES = [
   "attendance",
@@ -16,12 +17,6 @@ export const NOTIFICATION_CATEGORIES = [
   "account",
 ] as const;
 export type NotificationCategory = (typeof NOTIFICATION_CATEGORIES)[number];
-
-/** The screen that a notification opens: a route name of the app, and its params. */
-export interface NotificationTarget {
-  screen: string;
-  params?: Record<string, string>;
-}
 
 export interface NotificationText {
   title: string;
