@@ -1,7 +1,7 @@
 import { Avatar } from "@nidelle/mobile/src/components/Avatar";
 import { Card } from "@nidelle/mobile/src/components/Card";
 import { ListRow } from "@nidelle/mobile/src/components/ListRow";
-import { Section } from "@nidelle/mobile/src/components/Section";
+import { Section } from "@nidelle/mobile/src/components/layout/Section";
 import type { LoginAccessoryProps } from "@nidelle/mobile/src/runtime/runtime";
 import type { ReactElement } from "react";
 import { TEST_LOGINS } from "../seed/testLogins";

@@ -5,11 +5,11 @@ import { App } from "../App";
 import { loadAuthStore } from "../src/auth/authStore";
 import { createDeviceAdapters } from "./adapters/deviceAdapters";
 import { createNotificationAdapters } from "./adapters/notificationAdapters";
-import { createOfflineAdapters } from "./adapters/offlineAdapters";
+import { createNetworkAdapters } from "./adapters/networkAdapters";
 import { createMediaAdapters } from "./adapters/mediaAdapters";
-import { createDocumentAdapters } from "./adapters/documentAdapters";
-import { createImportAdapters } from "./adapters/importAdapters";
-import { createPrivacyAdapters } from "./adapters/privacyAdapters";
+import { createPdfAdapters } from "./adapters/pdfAdapters";
+import { createSpreadsheetAdapters } from "./adapters/spreadsheetAdapters";
+import { createArchiveAdapters } from "./adapters/archiveAdapters";
 
 // The query persister's throttle timer outlives the app by up to 1 s, and Jest kills a worker that takes 0.5 s to exit.
 timeoutManager.setTimeoutProvider({
@@ -24,11 +24,11 @@ export function createDevice(server, apiUrls = {}) {
   return {
     adapters: {
       ...createDeviceAdapters(server),
-      ...createPrivacyAdapters(),
-      ...createImportAdapters(),
-      ...createDocumentAdapters(),
+      ...createArchiveAdapters(),
+      ...createSpreadsheetAdapters(),
+      ...createPdfAdapters(),
       ...createMediaAdapters(),
-      ...createOfflineAdapters(),
+      ...createNetworkAdapters(),
       ...createNotificationAdapters(),
     },
     apiUrls: { na: server.url, eu: server.url, ...apiUrls },

@@ -1,16 +1,16 @@
 import type { DeviceAdapters } from "./deviceAdapters";
-import type { DocumentAdapters } from "./documentAdapters";
-import type { ImportAdapters } from "./importAdapters";
+import type { PdfAdapters } from "./pdfAdapters";
+import type { SpreadsheetAdapters } from "./spreadsheetAdapters";
 import type { MediaAdapters } from "./mediaAdapters";
 import type { NotificationAdapters } from "./notificationAdapters";
-import type { OfflineAdapters } from "./offlineAdapters";
-import type { PrivacyAdapters } from "./privacyAdapters";
+import type { NetworkAdapters } from "./networkAdapters";
+import type { ArchiveAdapters } from "./archiveAdapters";
 
 /** Every platform capability that the app uses. An entry point passes the native or the browser implementations. */
 export type Adapters = DeviceAdapters &
   NotificationAdapters &
-  OfflineAdapters &
+  NetworkAdapters &
   MediaAdapters &
-  DocumentAdapters &
-  ImportAdapters &
-  PrivacyAdapters;
+  PdfAdapters &
+  SpreadsheetAdapters &
+  ArchiveAdapters;

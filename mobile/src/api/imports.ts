@@ -8,7 +8,7 @@ import {
   type User,
 } from "@nidelle/contracts";
 import { useMutation, useQuery, useQueryClient, type UseQueryResult } from "@tanstack/react-query";
-import type { PickedSpreadsheet } from "../adapters/importAdapters";
+import type { PickedSpreadsheet } from "../adapters/spreadsheetAdapters";
 import { useAdapters } from "../runtime/useRuntime";
 import { invalidateAllResources } from "./invalidation";
 import { RequestError } from "./requestError";

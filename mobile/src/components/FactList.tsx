@@ -1,6 +1,7 @@
 import type { ReactElement } from "react";
 import { View } from "react-native";
 import { AppText } from "./AppText";
+import { Card } from "./Card";
 
 export interface Fact {
   label: string;
@@ -22,5 +23,23 @@ export function FactList({ facts }: { facts: Fact[] }): ReactElement {
           </View>
         ))}
     </View>
+  );
+}
+
+/** Unlike FactList, it puts each value under its label, which suits long text. Empty values are omitted. */
+export function FactCard({ facts }: { facts: Fact[] }): ReactElement {
+  return (
+    <Card className="gap-3 p-4">
+      {facts
+        .filter(({ value }) => value)
+        .map(({ label, value }) => (
+          <View key={label}>
+            <AppText variant="caption" color="secondary">
+              {label}
+            </AppText>
+            <AppText selectable>{value}</AppText>
+          </View>
+        ))}
+    </Card>
   );
 }

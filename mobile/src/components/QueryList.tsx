@@ -4,7 +4,7 @@ import { useTranslation } from "react-i18next";
 import { Keyboard, View } from "react-native";
 import { Placeholder, type PlaceholderProps } from "./Placeholder";
 import { QueryContent, type QueryState } from "./QueryContent";
-import { usePullToRefresh } from "./usePullToRefresh";
+import { usePullToRefresh } from "./layout/usePullToRefresh";
 
 /** The bottom padding lets the last row scroll clear of the floating button. */
 const CONTENT_STYLE = { paddingHorizontal: 16, paddingTop: 8, paddingBottom: 96 };

@@ -10,7 +10,7 @@ import { Icon } from "../components/Icon";
 import { useLayout } from "../theme/useLayout";
 import { usePalette } from "../theme/usePalette";
 import { formatBadgeCount } from "../utils/formatBadgeCount";
-import { TAB_NAMES_BY_ROLE, TABS, type TabParamList } from "./tabs";
+import { TAB_NAMES_BY_ROLE, TABS, type TabParamList } from "../routing/tabs";
 import { TabStack } from "./TabStack";
 
 const TAB_BAR_HEIGHT_DP = 56;

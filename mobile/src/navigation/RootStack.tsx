@@ -2,15 +2,15 @@ import type { NavigatorScreenParams } from "@react-navigation/native";
 import { createNativeStackNavigator } from "@react-navigation/native-stack";
 import type { ReactElement } from "react";
 import { useAuthState } from "../auth/useAuthState";
-import { AcceptInviteScreen } from "../screens/auth/AcceptInviteScreen";
-import type { AccountLinkParams } from "../screens/auth/accountLink";
-import { LoginScreen } from "../screens/auth/LoginScreen";
-import { RegionPickerScreen } from "../screens/auth/RegionPickerScreen";
-import { RequestResetScreen } from "../screens/auth/RequestResetScreen";
-import { ResetPasswordScreen } from "../screens/auth/ResetPasswordScreen";
+import { AcceptInviteScreen } from "../screens/accounts/AcceptInviteScreen";
+import type { AccountLinkParams } from "../screens/accounts/accountLink";
+import { LoginScreen } from "../screens/accounts/LoginScreen";
+import { RegionPickerScreen } from "../screens/accounts/RegionPickerScreen";
+import { RequestResetScreen } from "../screens/accounts/RequestResetScreen";
+import { ResetPasswordScreen } from "../screens/accounts/ResetPasswordScreen";
 import { NotificationLinkScreen, type NotificationLinkParams } from "../screens/notifications/NotificationLinkScreen";
 import { SignedInApp } from "./SignedInApp";
-import type { TabParamList } from "./tabs";
+import type { TabParamList } from "../routing/tabs";
 
 export type RootStackParamList = {
   Main: NavigatorScreenParams<TabParamList>;

@@ -2,14 +2,14 @@ import type { Session } from "@nidelle/contracts";
 import type { ReactElement } from "react";
 import { SessionProvider } from "../auth/SessionProvider";
 import { useIdentitySync } from "../auth/useIdentitySync";
-import { ScreenBannerContext } from "../components/Screen";
+import { ScreenBannerContext } from "../components/layout/Screen";
 import { ToastProvider } from "../components/Toast";
 import { CacheErrorBoundary } from "../offline/CacheErrorBoundary";
 import { ConnectionBanner } from "../offline/ConnectionBanner";
 import { useLiveUpdates } from "../realtime/useLiveUpdates";
 import { RoleTabs } from "./RoleTabs";
 import { OutboxProvider } from "../offline/OutboxProvider";
-import { MessagesProvider } from "../screens/messages/MessagesProvider";
+import { MessagesProvider } from "../messages/MessagesProvider";
 import { useNotificationEffects } from "./useNotificationEffects";
 
 /** A separate component, so that the state of these hooks does not re-render the tabs. */

@@ -14,9 +14,9 @@ import { UserListScreen } from "../screens/facility/UserListScreen";
 import { UserRecordScreen } from "../screens/facility/UserRecordScreen";
 import { HomeScreen } from "../screens/home/HomeScreen";
 import { MoreScreen } from "../screens/more/MoreScreen";
-import { ChangePasswordScreen } from "../screens/settings/ChangePasswordScreen";
-import { PhoneFormScreen } from "../screens/settings/PhoneFormScreen";
-import { SettingsScreen } from "../screens/settings/SettingsScreen";
+import { ChangePasswordScreen } from "../screens/accounts/ChangePasswordScreen";
+import { PhoneFormScreen } from "../screens/accounts/PhoneFormScreen";
+import { SettingsScreen } from "../screens/accounts/SettingsScreen";
 
 export const coreScreens = {
   Home: HomeScreen,

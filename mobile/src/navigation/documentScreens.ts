@@ -1,6 +1,6 @@
-import { AuthorizationFormScreen } from "../screens/authorizations/AuthorizationFormScreen";
-import { AuthorizationListScreen } from "../screens/authorizations/AuthorizationListScreen";
-import { AuthorizationRecordScreen } from "../screens/authorizations/AuthorizationRecordScreen";
+import { AuthorizationFormScreen } from "../screens/documents/authorizations/AuthorizationFormScreen";
+import { AuthorizationListScreen } from "../screens/documents/authorizations/AuthorizationListScreen";
+import { AuthorizationRecordScreen } from "../screens/documents/authorizations/AuthorizationRecordScreen";
 import { DocumentFormScreen } from "../screens/documents/DocumentFormScreen";
 import { DocumentListScreen } from "../screens/documents/DocumentListScreen";
 import { DocumentPreviewScreen } from "../screens/documents/DocumentPreviewScreen";

@@ -1,4 +1,4 @@
-import { AttendanceConflictListScreen } from "../screens/offline/AttendanceConflictListScreen";
+import { AttendanceConflictListScreen } from "../screens/attendance/AttendanceConflictListScreen";
 import { OutboxScreen } from "../screens/offline/OutboxScreen";
 
 export const offlineScreens = {

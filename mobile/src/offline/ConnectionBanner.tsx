@@ -5,7 +5,7 @@ import { Pressable, View } from "react-native";
 import { AppText } from "../components/AppText";
 import { Icon, type IconName } from "../components/Icon";
 import { useConnectionStatus } from "../realtime/useSocket";
-import { useAppNavigation } from "../utils/useAppNavigation";
+import { useAppNavigation } from "../routing/useAppNavigation";
 import { useLastSyncText } from "./useLastSyncText";
 import { useUnsentEntries } from "./useOutbox";
 

@@ -1,6 +1,6 @@
 import { fromByteArray as encodeBase64 } from "base64-js";
 import { useEffect, useEffectEvent, useRef, type ReactElement } from "react";
-import type { PdfViewerProps } from "../documentAdapters";
+import type { PdfViewerProps } from "../pdfAdapters";
 import { loadViewerFrame, sendFrameCommand } from "./pdfViewerFrame";
 
 export function BrowserPdfViewer({ file, zoom, onStatusChange }: PdfViewerProps): ReactElement {

@@ -1,18 +1,18 @@
 import type { Adapters } from "../adapters";
 import { browserDeviceAdapters } from "./deviceAdapters";
-import { browserDocumentAdapters } from "./documentAdapters";
-import { browserImportAdapters } from "./importAdapters";
+import { browserPdfAdapters } from "./pdfAdapters";
+import { browserSpreadsheetAdapters } from "./spreadsheetAdapters";
 import { browserMediaAdapters } from "./mediaAdapters";
 import { browserNotificationAdapters } from "./notificationAdapters";
-import { browserOfflineAdapters } from "./offlineAdapters";
-import { browserPrivacyAdapters } from "./privacyAdapters";
+import { browserNetworkAdapters } from "./networkAdapters";
+import { browserArchiveAdapters } from "./archiveAdapters";
 
 export const browserAdapters: Adapters = {
   ...browserDeviceAdapters,
   ...browserNotificationAdapters,
-  ...browserOfflineAdapters,
+  ...browserNetworkAdapters,
   ...browserMediaAdapters,
-  ...browserDocumentAdapters,
-  ...browserImportAdapters,
-  ...browserPrivacyAdapters,
+  ...browserPdfAdapters,
+  ...browserSpreadsheetAdapters,
+  ...browserArchiveAdapters,
 };

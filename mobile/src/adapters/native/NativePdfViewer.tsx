@@ -1,7 +1,7 @@
 import { fromByteArray as encodeBase64 } from "base64-js";
 import { useEffect, useRef, useState, type ReactElement } from "react";
 import { WebView } from "react-native-webview";
-import type { PdfViewerProps } from "../documentAdapters";
+import type { PdfViewerProps } from "../pdfAdapters";
 import { buildViewerHtml } from "../pdfViewer/viewerHtml";
 import { isViewerStatus, type ViewerCommand } from "../pdfViewer/viewerProtocol";
 

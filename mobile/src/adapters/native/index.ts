@@ -1,18 +1,18 @@
 import type { Adapters } from "../adapters";
 import { nativeDeviceAdapters } from "./deviceAdapters";
-import { nativeDocumentAdapters } from "./documentAdapters";
-import { nativeImportAdapters } from "./importAdapters";
+import { nativePdfAdapters } from "./pdfAdapters";
+import { nativeSpreadsheetAdapters } from "./spreadsheetAdapters";
 import { nativeMediaAdapters } from "./mediaAdapters";
 import { nativeNotificationAdapters } from "./notificationAdapters";
-import { nativeOfflineAdapters } from "./offlineAdapters";
-import { nativePrivacyAdapters } from "./privacyAdapters";
+import { nativeNetworkAdapters } from "./networkAdapters";
+import { nativeArchiveAdapters } from "./archiveAdapters";
 
 export const nativeAdapters: Adapters = {
   ...nativeDeviceAdapters,
   ...nativeNotificationAdapters,
-  ...nativeOfflineAdapters,
+  ...nativeNetworkAdapters,
   ...nativeMediaAdapters,
-  ...nativeDocumentAdapters,
-  ...nativeImportAdapters,
-  ...nativePrivacyAdapters,
+  ...nativePdfAdapters,
+  ...nativeSpreadsheetAdapters,
+  ...nativeArchiveAdapters,
 };

@@ -1,7 +1,7 @@
 import { renderHook } from "@testing-library/react-native";
 import { Dimensions } from "react-native";
 import { SafeAreaInsetsContext } from "react-native-safe-area-context";
-import { useScreenInsets } from "../useScreenInsets";
+import { useScreenInsets } from "../layout/useScreenInsets";
 
 function InsetsProvider({ children }) {
   return <SafeAreaInsetsContext value={{ top: 24, left: 44, right: 44, bottom: 48 }}>{children}</SafeAreaInsetsContext>;

@@ -2,8 +2,8 @@ import { useState, type ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { SkeletonRows } from "../Placeholder";
 import { QueryContent, type FormQueryState } from "../QueryContent";
-import { Screen } from "../Screen";
-import { ScrollContent } from "../ScrollContent";
+import { Screen } from "../layout/Screen";
+import { ScrollContent } from "../layout/ScrollContent";
 
 interface FormLoaderProps<Data> {
   query: FormQueryState<Data>;

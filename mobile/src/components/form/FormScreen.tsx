@@ -6,8 +6,8 @@ import { useTranslation } from "react-i18next";
 import { Button } from "../Button";
 import { DestructiveButton, type Confirmation } from "../ConfirmDialog";
 import { ErrorNotice, Notice } from "../Notice";
-import { Screen } from "../Screen";
-import { ScrollContent } from "../ScrollContent";
+import { Screen } from "../layout/Screen";
+import { ScrollContent } from "../layout/ScrollContent";
 import { UnsavedChangesGuard } from "./UnsavedChangesGuard";
 
 interface FormScreenProps<Values extends FieldValues, Output, Result> {

@@ -4,7 +4,7 @@ import { useTranslation } from "react-i18next";
 import { useToday } from "../../auth/useSession";
 import { IconTile } from "../../components/Icon";
 import { ListRow } from "../../components/ListRow";
-import { useAppNavigation } from "../../utils/useAppNavigation";
+import { useAppNavigation } from "../../routing/useAppNavigation";
 import { AbsenceStatusBadge } from "./AbsenceStatusBadge";
 import { usePeriodFormatter } from "./usePeriodFormatter";
 

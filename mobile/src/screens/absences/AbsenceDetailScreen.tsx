@@ -11,11 +11,11 @@ import { DestructiveButton } from "../../components/ConfirmDialog";
 import { FactList } from "../../components/FactList";
 import { ListRow } from "../../components/ListRow";
 import { QueryContent } from "../../components/QueryContent";
-import { Screen } from "../../components/Screen";
-import { ScrollContent } from "../../components/ScrollContent";
+import { Screen } from "../../components/layout/Screen";
+import { ScrollContent } from "../../components/layout/ScrollContent";
 import { useFormatters } from "../../i18n/useFormatters";
-import { useAppNavigation } from "../../utils/useAppNavigation";
-import { useIsChildReadOnly } from "../privacy/useIsChildReadOnly";
+import { useAppNavigation } from "../../routing/useAppNavigation";
+import { useIsChildReadOnly } from "../../components/children/useIsChildReadOnly";
 import { AbsenceDecisionButtons } from "./AbsenceDecisionButtons";
 import { AbsenceStatusBadge } from "./AbsenceStatusBadge";
 

@@ -3,7 +3,7 @@ import type { ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { useSession, useToday } from "../../auth/useSession";
 import { AlertCard } from "../../components/AlertCard";
-import { useAppNavigation } from "../../utils/useAppNavigation";
+import { useAppNavigation } from "../../routing/useAppNavigation";
 import { usePeriodFormatter } from "./usePeriodFormatter";
 
 /** Families see the next closure in advance, to arrange care. Staff see only the current one. */

@@ -4,7 +4,7 @@ import { useTranslation } from "react-i18next";
 import { View } from "react-native";
 import { Chip } from "../../components/Chip";
 import { FieldFrame } from "../../components/form/FieldFrame";
-import { SearchInput } from "../../components/SearchInput";
+import { SearchInput } from "../../components/filters/SearchInput";
 import { toggleItem } from "../../utils/toggleItem";
 
 const MAX_SUGGESTION_COUNT = 8;

@@ -8,8 +8,8 @@ import { Card } from "../../components/Card";
 import { IconTile } from "../../components/Icon";
 import { ListRow } from "../../components/ListRow";
 import { QueryList } from "../../components/QueryList";
-import { Screen } from "../../components/Screen";
-import { useAppNavigation } from "../../utils/useAppNavigation";
+import { Screen } from "../../components/layout/Screen";
+import { useAppNavigation } from "../../routing/useAppNavigation";
 import { ClosureMonthGrid } from "./ClosureMonthGrid";
 import { usePeriodFormatter } from "./usePeriodFormatter";
 

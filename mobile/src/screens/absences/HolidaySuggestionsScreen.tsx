@@ -7,9 +7,9 @@ import { Card } from "../../components/Card";
 import { ListRow } from "../../components/ListRow";
 import { ErrorNotice } from "../../components/Notice";
 import { QueryList } from "../../components/QueryList";
-import { Screen } from "../../components/Screen";
+import { Screen } from "../../components/layout/Screen";
 import { toggleItem } from "../../utils/toggleItem";
-import { useAppNavigation } from "../../utils/useAppNavigation";
+import { useAppNavigation } from "../../routing/useAppNavigation";
 import { usePeriodFormatter } from "./usePeriodFormatter";
 
 export function HolidaySuggestionsScreen(): ReactElement {

@@ -3,7 +3,7 @@ import type { ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { Badge, type BadgeAppearance } from "../../components/Badge";
 import { useFormatters } from "../../i18n/useFormatters";
-import type { RosterEntry } from "./rosterEntries";
+import type { RosterEntry } from "../../components/attendance/rosterEntries";
 
 export const STATUS_APPEARANCES: Record<ChildDayStatus, BadgeAppearance> = {
   present: { icon: "checkmark-circle", tone: "success" },

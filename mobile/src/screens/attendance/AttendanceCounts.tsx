@@ -4,7 +4,7 @@ import { useTranslation } from "react-i18next";
 import { View } from "react-native";
 import { CountTile } from "../../components/CountTile";
 import { STATUS_APPEARANCES } from "./AttendanceBadges";
-import type { RosterEntry } from "./rosterEntries";
+import type { RosterEntry } from "../../components/attendance/rosterEntries";
 
 /** Tiles wrap in pairs, so that a narrow screen shows two rows of two. */
 const STATUS_PAIRS = [

@@ -2,7 +2,7 @@ import type { Home } from "@nidelle/contracts";
 import type { ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { AlertCard } from "../../components/AlertCard";
-import { useAppNavigation } from "../../utils/useAppNavigation";
+import { useAppNavigation } from "../../routing/useAppNavigation";
 
 export function AttendanceHomeAlerts({ home: { openVisits } }: { home: Home }): ReactElement | null {
   const { t } = useTranslation("attendance");

@@ -13,7 +13,7 @@ import { Sheet } from "../../components/Sheet";
 import { useErrorTranslator } from "../../i18n/useErrorTranslator";
 import { useAdapters } from "../../runtime/useRuntime";
 import { DestinationList } from "./DestinationList";
-import type { RosterEntry } from "./rosterEntries";
+import type { RosterEntry } from "../../components/attendance/rosterEntries";
 import type { EventDetails } from "./useUndoableRecording";
 
 interface ChildResult {

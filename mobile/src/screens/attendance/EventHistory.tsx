@@ -6,7 +6,7 @@ import type { LocalEvent } from "../../api/attendanceOutbox";
 import { Badge } from "../../components/Badge";
 import { IconTile, type IconName } from "../../components/Icon";
 import { ListRow } from "../../components/ListRow";
-import { RowSection } from "../../components/Section";
+import { RowSection } from "../../components/layout/Section";
 import { useFormatters } from "../../i18n/useFormatters";
 
 const EVENT_ICONS: Record<AttendanceEventType, IconName> = {

@@ -12,7 +12,7 @@ import { ErrorNotice } from "../../components/Notice";
 import { Sheet } from "../../components/Sheet";
 import { useCurrentTime } from "../../runtime/useCurrentTime";
 import { DestinationList } from "./DestinationList";
-import { PickupSheet } from "./PickupSheet";
+import { PickupSheet } from "./pickup/PickupSheet";
 import { useUndoableRecording } from "./useUndoableRecording";
 
 /** Records an event on `date` at a chosen time. A past day also requires a reason. */

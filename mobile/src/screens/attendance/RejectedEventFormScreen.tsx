@@ -17,7 +17,7 @@ import { DateTimeField } from "../../components/form/DateTimeField";
 import { FormScreen } from "../../components/form/FormScreen";
 import { useSchemaForm } from "../../components/form/useSchemaForm";
 import { Placeholder } from "../../components/Placeholder";
-import { Screen } from "../../components/Screen";
+import { Screen } from "../../components/layout/Screen";
 import { useFormatters } from "../../i18n/useFormatters";
 import { isEntryOfKind, type OutboxEntry } from "../../offline/outboxEntry";
 import { useOutbox, useUnsentEntries } from "../../offline/useOutbox";

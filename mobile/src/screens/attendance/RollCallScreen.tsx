@@ -12,11 +12,11 @@ import { IconTile } from "../../components/Icon";
 import { ListRow } from "../../components/ListRow";
 import { Notice } from "../../components/Notice";
 import { QueryList } from "../../components/QueryList";
-import { Screen } from "../../components/Screen";
+import { Screen } from "../../components/layout/Screen";
 import { useConnectionStatus } from "../../realtime/useSocket";
-import { ContactList } from "./ContactList";
-import { GroupFilter } from "./GroupFilter";
-import { belongsToGroup, useRosterEntries, type RosterEntry } from "./rosterEntries";
+import { ContactList } from "../../components/attendance/ContactList";
+import { GroupFilter } from "../../components/attendance/GroupFilter";
+import { belongsToGroup, useRosterEntries, type RosterEntry } from "../../components/attendance/rosterEntries";
 import { useRollCall } from "./useRollCall";
 
 interface RollCallRowProps {

@@ -8,10 +8,10 @@ import { ListRow } from "../../components/ListRow";
 import { useToast } from "../../components/Toast";
 import { useLayout } from "../../theme/useLayout";
 import { AttendanceBadges } from "./AttendanceBadges";
-import { PickupSheet } from "./PickupSheet";
-import type { RosterEntry } from "./rosterEntries";
+import { PickupSheet } from "./pickup/PickupSheet";
+import type { RosterEntry } from "../../components/attendance/rosterEntries";
 import { useUndoableRecording } from "./useUndoableRecording";
-import { SafetyBadge } from "../meals/SafetyBadge";
+import { SafetyBadge } from "../../components/meals/SafetyBadge";
 
 function AttendanceButton({ entry }: { entry: RosterEntry }): ReactElement {
   const { t } = useTranslation("attendance");

@@ -6,10 +6,10 @@ import { Card } from "../../components/Card";
 import { IconTile } from "../../components/Icon";
 import { ListRow } from "../../components/ListRow";
 import { Placeholder } from "../../components/Placeholder";
-import { Section } from "../../components/Section";
-import { useAppNavigation } from "../../utils/useAppNavigation";
-import { useSetupPlaceholder } from "../facility/useSetupPlaceholder";
-import { belongsToGroup, useRosterEntries } from "./rosterEntries";
+import { Section } from "../../components/layout/Section";
+import { useAppNavigation } from "../../routing/useAppNavigation";
+import { useSetupPlaceholder } from "../../components/facility/useSetupPlaceholder";
+import { belongsToGroup, useRosterEntries } from "../../components/attendance/rosterEntries";
 import { RosterRow } from "./RosterRow";
 
 const MAX_LISTED_CHILD_COUNT = 20;

@@ -1,6 +1,6 @@
 import type { ChildDayStatus } from "@nidelle/contracts";
 import { useState } from "react";
-import type { RosterEntry } from "./rosterEntries";
+import type { RosterEntry } from "../../components/attendance/rosterEntries";
 
 interface StatusFilter {
   /** Null matches every entry. */

@@ -13,8 +13,8 @@ import { useSchemaForm } from "../../components/form/useSchemaForm";
 import { Notice } from "../../components/Notice";
 import type { LocalMedia } from "../../media/localMedia";
 import { useMediaUpload } from "../../media/useMediaUpload";
-import { StaffOwnerPicker } from "../documents/OwnerPicker";
-import { FileControl } from "../media/FileControl";
+import { StaffOwnerPicker } from "../../components/documents/OwnerPicker";
+import { FileControl } from "../../components/media/FileControl";
 
 interface CertificationFormProps {
   /** `renew` creates a certification with the holder and the name of `certification`. */

@@ -5,9 +5,9 @@ import { useCertifications } from "../../api/certifications";
 import { useSession } from "../../auth/useSession";
 import { Card } from "../../components/Card";
 import { QueryList } from "../../components/QueryList";
-import { Screen } from "../../components/Screen";
-import { SplitView, useDetailSelection } from "../../components/SplitView";
-import { useAppNavigation } from "../../utils/useAppNavigation";
+import { Screen } from "../../components/layout/Screen";
+import { SplitView, useDetailSelection } from "../../components/layout/SplitView";
+import { useAppNavigation } from "../../routing/useAppNavigation";
 import { CertificationRecordPanel } from "./CertificationRecordScreen";
 import { CertificationRow } from "./CertificationRow";
 

@@ -2,8 +2,8 @@ import type { ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { useCertifications } from "../../api/certifications";
 import { QueryContent } from "../../components/QueryContent";
-import { RowSection } from "../../components/Section";
-import { useAppNavigation } from "../../utils/useAppNavigation";
+import { RowSection } from "../../components/layout/Section";
+import { useAppNavigation } from "../../routing/useAppNavigation";
 import { CertificationRow } from "./CertificationRow";
 
 /** The certifications on a staff record. The renewed ones come last. */

@@ -21,9 +21,9 @@ import { TextField } from "../../components/form/TextField";
 import { useSchemaForm } from "../../components/form/useSchemaForm";
 import { useFormatters } from "../../i18n/useFormatters";
 import { pickChangedFields } from "../../utils/pickChangedFields";
-import { useAppNavigation } from "../../utils/useAppNavigation";
-import { useGroupOptions } from "../facility/useGroupOptions";
-import { ScheduleField } from "./ScheduleField";
+import { useAppNavigation } from "../../routing/useAppNavigation";
+import { useGroupOptions } from "../../components/facility/useGroupOptions";
+import { ScheduleField } from "../../components/children/ScheduleField";
 
 const childFormSchema = createChildSchema.extend({ effectiveDate: dateSchema });
 

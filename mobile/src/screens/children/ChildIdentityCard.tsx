@@ -11,8 +11,8 @@ import { Card } from "../../components/Card";
 import { FactList } from "../../components/FactList";
 import { ListRow } from "../../components/ListRow";
 import { useFormatters } from "../../i18n/useFormatters";
-import { useAppNavigation } from "../../utils/useAppNavigation";
-import { useAgeFormatter } from "./useAgeFormatter";
+import { useAppNavigation } from "../../routing/useAppNavigation";
+import { useAgeFormatter } from "../../components/children/useAgeFormatter";
 
 export function ChildIdentityCard({ child }: { child: ChildRecord }): ReactElement {
   const { t } = useTranslation(["children", "attendance", "common"]);

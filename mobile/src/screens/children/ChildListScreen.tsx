@@ -8,14 +8,14 @@ import { Avatar } from "../../components/Avatar";
 import { Card } from "../../components/Card";
 import { ListRow } from "../../components/ListRow";
 import { QueryList } from "../../components/QueryList";
-import { Screen } from "../../components/Screen";
-import { SearchInput } from "../../components/SearchInput";
-import { SegmentedFilter } from "../../components/SegmentedFilter";
-import { SplitView, useDetailSelection } from "../../components/SplitView";
-import { useAppNavigation } from "../../utils/useAppNavigation";
-import { useSetupPlaceholder } from "../facility/useSetupPlaceholder";
+import { Screen } from "../../components/layout/Screen";
+import { SearchInput } from "../../components/filters/SearchInput";
+import { SegmentedFilter } from "../../components/filters/SegmentedFilter";
+import { SplitView, useDetailSelection } from "../../components/layout/SplitView";
+import { useAppNavigation } from "../../routing/useAppNavigation";
+import { useSetupPlaceholder } from "../../components/facility/useSetupPlaceholder";
 import { ChildRecordPanel } from "./ChildRecordScreen";
-import { useAgeFormatter } from "./useAgeFormatter";
+import { useAgeFormatter } from "../../components/children/useAgeFormatter";
 
 export function ChildListScreen(): ReactElement {
   const { t } = useTranslation(["children", "common"]);

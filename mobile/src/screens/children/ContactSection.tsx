@@ -6,8 +6,8 @@ import { Avatar } from "../../components/Avatar";
 import { Badge } from "../../components/Badge";
 import { CallButton } from "../../components/CallButton";
 import { ListRow } from "../../components/ListRow";
-import { RowSection } from "../../components/Section";
-import { useAppNavigation } from "../../utils/useAppNavigation";
+import { RowSection } from "../../components/layout/Section";
+import { useAppNavigation } from "../../routing/useAppNavigation";
 
 export function ContactSection({ child }: { child: ChildRecord }): ReactElement {
   const { t } = useTranslation("children");

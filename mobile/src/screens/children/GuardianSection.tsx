@@ -6,9 +6,9 @@ import { Avatar } from "../../components/Avatar";
 import { Badge } from "../../components/Badge";
 import { CallButton } from "../../components/CallButton";
 import { ListRow } from "../../components/ListRow";
-import { RowSection } from "../../components/Section";
-import { useAppNavigation } from "../../utils/useAppNavigation";
-import { UserStatusBadge } from "../facility/UserStatusBadge";
+import { RowSection } from "../../components/layout/Section";
+import { useAppNavigation } from "../../routing/useAppNavigation";
+import { UserStatusBadge } from "../../components/facility/UserStatusBadge";
 
 export function GuardianSection({ child }: { child: ChildRecord }): ReactElement {
   const { t } = useTranslation("children");

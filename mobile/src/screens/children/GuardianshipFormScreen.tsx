@@ -12,7 +12,7 @@ import { TextField } from "../../components/form/TextField";
 import { useSchemaForm } from "../../components/form/useSchemaForm";
 import { ListRow } from "../../components/ListRow";
 import { pickChangedFields } from "../../utils/pickChangedFields";
-import { useAppNavigation } from "../../utils/useAppNavigation";
+import { useAppNavigation } from "../../routing/useAppNavigation";
 
 function GuardianshipForm({ child, guardianshipId }: { child: ChildRecord; guardianshipId: string }): ReactElement {
   const { t } = useTranslation(["children", "common"]);

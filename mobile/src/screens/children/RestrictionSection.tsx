@@ -4,8 +4,8 @@ import { useTranslation } from "react-i18next";
 import { useSession } from "../../auth/useSession";
 import { IconTile } from "../../components/Icon";
 import { ListRow } from "../../components/ListRow";
-import { RowSection } from "../../components/Section";
-import { useAppNavigation } from "../../utils/useAppNavigation";
+import { RowSection } from "../../components/layout/Section";
+import { useAppNavigation } from "../../routing/useAppNavigation";
 
 export function RestrictionSection({ child }: { child: ChildRecord }): ReactElement {
   const { t } = useTranslation("children");

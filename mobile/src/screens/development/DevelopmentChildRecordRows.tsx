@@ -4,7 +4,7 @@ import { useTranslation } from "react-i18next";
 import { useSession } from "../../auth/useSession";
 import { IconTile } from "../../components/Icon";
 import { ListRow } from "../../components/ListRow";
-import { useAppNavigation } from "../../utils/useAppNavigation";
+import { useAppNavigation } from "../../routing/useAppNavigation";
 
 export function DevelopmentChildRecordRows({ child }: { child: ChildRecord }): ReactElement {
   const { t } = useTranslation("development");

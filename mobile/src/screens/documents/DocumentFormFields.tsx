@@ -6,9 +6,9 @@ import { useSession } from "../../auth/useSession";
 import { ChipGroup } from "../../components/Chip";
 import { FieldFrame, type FieldText } from "../../components/form/FieldFrame";
 import type { LocalMedia } from "../../media/localMedia";
-import { FileControl } from "../media/FileControl";
+import { FileControl } from "../../components/media/FileControl";
 import { getDefaultOwnerId, type DocumentFormHandle } from "./documentForm";
-import { ChildOwnerPicker, StaffOwnerPicker } from "./OwnerPicker";
+import { ChildOwnerPicker, StaffOwnerPicker } from "../../components/documents/OwnerPicker";
 
 interface FileFieldProps extends FieldText {
   form: DocumentFormHandle;

@@ -22,7 +22,7 @@ import { Notice } from "../../components/Notice";
 import type { LocalMedia } from "../../media/localMedia";
 import { useMediaUpload } from "../../media/useMediaUpload";
 import { pickChangedFields } from "../../utils/pickChangedFields";
-import { useAppNavigation } from "../../utils/useAppNavigation";
+import { useAppNavigation } from "../../routing/useAppNavigation";
 import { getDefaultOwnerId, listUploadKinds } from "./documentForm";
 import { FileField, OwnerFields } from "./DocumentFormFields";
 

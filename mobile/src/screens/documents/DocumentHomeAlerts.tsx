@@ -3,7 +3,7 @@ import type { ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { AlertCard } from "../../components/AlertCard";
 import { Card } from "../../components/Card";
-import { useAppNavigation } from "../../utils/useAppNavigation";
+import { useAppNavigation } from "../../routing/useAppNavigation";
 import { PendingSignatureRows } from "./PendingSignatureRows";
 
 export function DocumentHomeAlerts({ home }: { home: Home }): ReactElement {

@@ -15,15 +15,15 @@ import { useSession } from "../../auth/useSession";
 import { Card } from "../../components/Card";
 import { ChipGroup } from "../../components/Chip";
 import { QueryList } from "../../components/QueryList";
-import { Screen } from "../../components/Screen";
-import { SearchInput } from "../../components/SearchInput";
-import { SegmentedFilter } from "../../components/SegmentedFilter";
-import { SplitView, useDetailSelection } from "../../components/SplitView";
-import { useAppNavigation } from "../../utils/useAppNavigation";
-import { useIsChildReadOnly } from "../privacy/useIsChildReadOnly";
+import { Screen } from "../../components/layout/Screen";
+import { SearchInput } from "../../components/filters/SearchInput";
+import { SegmentedFilter } from "../../components/filters/SegmentedFilter";
+import { SplitView, useDetailSelection } from "../../components/layout/SplitView";
+import { useAppNavigation } from "../../routing/useAppNavigation";
+import { useIsChildReadOnly } from "../../components/children/useIsChildReadOnly";
 import { DocumentRecordPanel } from "./DocumentRecordScreen";
 import { DocumentRow } from "./DocumentRow";
-import { useDebouncedSearch } from "./useDebouncedSearch";
+import { useDebouncedSearch } from "../../components/documents/useDebouncedSearch";
 
 const HIDDEN_KIND_FILTERS: Record<Role, DocumentKind[]> = {
   manager: [],

@@ -3,7 +3,7 @@ import type { ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { useDocument } from "../../api/documents";
 import { useMediaDetails } from "../../api/media";
-import { Screen } from "../../components/Screen";
+import { Screen } from "../../components/layout/Screen";
 import { PdfPreview, PreviewPlaceholder } from "./PdfPreview";
 import { SignerActions } from "./SignerActions";
 

@@ -10,16 +10,16 @@ import { DestructiveButton } from "../../components/ConfirmDialog";
 import { FactList } from "../../components/FactList";
 import { ListRow } from "../../components/ListRow";
 import { QueryContent } from "../../components/QueryContent";
-import { Screen } from "../../components/Screen";
-import { ScrollContent } from "../../components/ScrollContent";
-import { Section } from "../../components/Section";
+import { Screen } from "../../components/layout/Screen";
+import { ScrollContent } from "../../components/layout/ScrollContent";
+import { Section } from "../../components/layout/Section";
 import { useToast } from "../../components/Toast";
 import { useFormatters } from "../../i18n/useFormatters";
-import { useAppNavigation } from "../../utils/useAppNavigation";
-import { useIsChildReadOnly } from "../privacy/useIsChildReadOnly";
+import { useAppNavigation } from "../../routing/useAppNavigation";
+import { useIsChildReadOnly } from "../../components/children/useIsChildReadOnly";
 import { DocumentRow } from "./DocumentRow";
 import { openSourceScreen } from "./openSourceScreen";
-import { SignatureStatus } from "./SignatureStatusCard";
+import { SignatureStatus } from "../../components/documents/SignatureStatusCard";
 
 function PreviousVersions({ document }: { document: Document }): ReactElement | null {
   const { t } = useTranslation("documents");

@@ -6,7 +6,7 @@ import { Badge } from "../../components/Badge";
 import { IconTile, type IconName } from "../../components/Icon";
 import { ListRow } from "../../components/ListRow";
 import { useFormatters } from "../../i18n/useFormatters";
-import { DocumentStateBadge } from "./DocumentStateBadge";
+import { DocumentStateBadge } from "../../components/documents/DocumentStateBadge";
 
 const KIND_ICONS: Record<DocumentKind, IconName> = {
   authorization: "shield-checkmark",

@@ -2,7 +2,7 @@ import type { Home } from "@nidelle/contracts";
 import type { ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { AlertCard } from "../../components/AlertCard";
-import { useAppNavigation } from "../../utils/useAppNavigation";
+import { useAppNavigation } from "../../routing/useAppNavigation";
 
 /** Counts the pending signatures of a family with several children, whose second card starts below the viewport. */
 export function PendingSignatureAlert({ home }: { home: Home }): ReactElement | null {

@@ -10,11 +10,11 @@ import { FactList } from "../../components/FactList";
 import { ErrorNotice } from "../../components/Notice";
 import { Placeholder } from "../../components/Placeholder";
 import { QueryContent } from "../../components/QueryContent";
-import { Screen } from "../../components/Screen";
-import { ScrollContent } from "../../components/ScrollContent";
+import { Screen } from "../../components/layout/Screen";
+import { ScrollContent } from "../../components/layout/ScrollContent";
 import { useToast } from "../../components/Toast";
-import { useAppNavigation } from "../../utils/useAppNavigation";
-import { SignatureControl } from "./SignatureControl";
+import { useAppNavigation } from "../../routing/useAppNavigation";
+import { SignatureControl } from "../../components/documents/SignatureControl";
 
 function SignatureForm({ document }: { document: Document }): ReactElement {
   const { t } = useTranslation("documents");

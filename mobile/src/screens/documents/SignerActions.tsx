@@ -7,7 +7,7 @@ import { Button } from "../../components/Button";
 import { ConfirmDialog } from "../../components/ConfirmDialog";
 import { TextControl } from "../../components/form/TextField";
 import { useToast } from "../../components/Toast";
-import { useAppNavigation } from "../../utils/useAppNavigation";
+import { useAppNavigation } from "../../routing/useAppNavigation";
 import { openSourceScreen } from "./openSourceScreen";
 
 /** The choices of a user who is asked to sign the previewed document. */

@@ -5,9 +5,9 @@ import { Card } from "../../components/Card";
 import { IconTile } from "../../components/Icon";
 import { ListRow } from "../../components/ListRow";
 import { QueryList } from "../../components/QueryList";
-import { Screen } from "../../components/Screen";
+import { Screen } from "../../components/layout/Screen";
 import { useShortDateTimeFormatter } from "../../i18n/useShortDateTimeFormatter";
-import { useAppNavigation } from "../../utils/useAppNavigation";
+import { useAppNavigation } from "../../routing/useAppNavigation";
 import { DeliveryStatusBadge } from "./DeliveryStatusBadge";
 
 export function EmailListScreen(): ReactElement {

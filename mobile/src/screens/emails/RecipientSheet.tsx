@@ -6,7 +6,7 @@ import { Avatar } from "../../components/Avatar";
 import { Button } from "../../components/Button";
 import { Card } from "../../components/Card";
 import { ListRow } from "../../components/ListRow";
-import { SearchInput } from "../../components/SearchInput";
+import { SearchInput } from "../../components/filters/SearchInput";
 import { Sheet } from "../../components/Sheet";
 import { toggleItem } from "../../utils/toggleItem";
 

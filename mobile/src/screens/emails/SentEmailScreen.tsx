@@ -11,9 +11,9 @@ import { ConfirmDialog } from "../../components/ConfirmDialog";
 import { ListRow } from "../../components/ListRow";
 import { ErrorNotice, Notice } from "../../components/Notice";
 import { QueryList } from "../../components/QueryList";
-import { Screen } from "../../components/Screen";
+import { Screen } from "../../components/layout/Screen";
 import { useFormatters } from "../../i18n/useFormatters";
-import { useAppNavigation } from "../../utils/useAppNavigation";
+import { useAppNavigation } from "../../routing/useAppNavigation";
 import { DeliveryStatusBadge } from "./DeliveryStatusBadge";
 
 function EmailHeader({ email }: { email: SentEmail }): ReactElement {

@@ -2,7 +2,7 @@ import type { ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { useSession } from "../../auth/useSession";
 import { AlertCard } from "../../components/AlertCard";
-import { useAppNavigation } from "../../utils/useAppNavigation";
+import { useAppNavigation } from "../../routing/useAppNavigation";
 
 export function FacilityHomeAlerts(): ReactElement | null {
   const { t } = useTranslation("facility");

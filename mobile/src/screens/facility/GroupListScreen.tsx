@@ -6,9 +6,9 @@ import { Card } from "../../components/Card";
 import { IconTile } from "../../components/Icon";
 import { ListRow } from "../../components/ListRow";
 import { QueryList } from "../../components/QueryList";
-import { Screen } from "../../components/Screen";
-import { useAppNavigation } from "../../utils/useAppNavigation";
-import { useSetupPlaceholder } from "./useSetupPlaceholder";
+import { Screen } from "../../components/layout/Screen";
+import { useAppNavigation } from "../../routing/useAppNavigation";
+import { useSetupPlaceholder } from "../../components/facility/useSetupPlaceholder";
 
 export function GroupListScreen(): ReactElement {
   const { t } = useTranslation("facility");

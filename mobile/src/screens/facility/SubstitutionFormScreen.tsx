@@ -8,7 +8,7 @@ import { ChoiceField } from "../../components/form/ChoiceField";
 import { DateTimeField } from "../../components/form/DateTimeField";
 import { FormScreen } from "../../components/form/FormScreen";
 import { useSchemaForm } from "../../components/form/useSchemaForm";
-import { useGroupOptions } from "./useGroupOptions";
+import { useGroupOptions } from "../../components/facility/useGroupOptions";
 
 export function SubstitutionFormScreen({ route }: StaticScreenProps<{ userId: string }>): ReactElement {
   const { t } = useTranslation(["facility", "common"]);

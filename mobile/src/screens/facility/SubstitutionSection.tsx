@@ -5,10 +5,10 @@ import { useGroups } from "../../api/facility";
 import { useCreateSubstitution, useDeleteSubstitution } from "../../api/users";
 import { IconButton } from "../../components/Button";
 import { ListRow } from "../../components/ListRow";
-import { RowSection } from "../../components/Section";
+import { RowSection } from "../../components/layout/Section";
 import { useToast } from "../../components/Toast";
 import { useFormatters } from "../../i18n/useFormatters";
-import { useAppNavigation } from "../../utils/useAppNavigation";
+import { useAppNavigation } from "../../routing/useAppNavigation";
 
 export function SubstitutionSection({ user }: { user: UserRecord }): ReactElement {
   const { t } = useTranslation(["facility", "common"]);

@@ -11,7 +11,7 @@ import { TextField } from "../../components/form/TextField";
 import { useSchemaForm } from "../../components/form/useSchemaForm";
 import { useLanguageOptions } from "../../i18n/useLanguage";
 import { pickChangedFields } from "../../utils/pickChangedFields";
-import { useGroupOptions } from "./useGroupOptions";
+import { useGroupOptions } from "../../components/facility/useGroupOptions";
 
 function UserForm({ user }: { user?: User }): ReactElement {
   const { t } = useTranslation(["facility", "common"]);

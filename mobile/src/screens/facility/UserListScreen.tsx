@@ -6,13 +6,13 @@ import { Avatar } from "../../components/Avatar";
 import { Card } from "../../components/Card";
 import { ListRow } from "../../components/ListRow";
 import { QueryList } from "../../components/QueryList";
-import { Screen } from "../../components/Screen";
-import { SearchInput } from "../../components/SearchInput";
-import { SegmentedFilter } from "../../components/SegmentedFilter";
-import { SplitView, useDetailSelection } from "../../components/SplitView";
-import { useAppNavigation } from "../../utils/useAppNavigation";
+import { Screen } from "../../components/layout/Screen";
+import { SearchInput } from "../../components/filters/SearchInput";
+import { SegmentedFilter } from "../../components/filters/SegmentedFilter";
+import { SplitView, useDetailSelection } from "../../components/layout/SplitView";
+import { useAppNavigation } from "../../routing/useAppNavigation";
 import { UserRecordPanel } from "./UserRecordScreen";
-import { UserStatusBadge } from "./UserStatusBadge";
+import { UserStatusBadge } from "../../components/facility/UserStatusBadge";
 
 export function UserListScreen(): ReactElement {
   const { t } = useTranslation(["facility", "common"]);

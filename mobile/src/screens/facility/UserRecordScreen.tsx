@@ -9,15 +9,15 @@ import { Card } from "../../components/Card";
 import { FactList } from "../../components/FactList";
 import { ListRow } from "../../components/ListRow";
 import { QueryContent } from "../../components/QueryContent";
-import { Screen } from "../../components/Screen";
-import { ScrollContent } from "../../components/ScrollContent";
-import { useAppNavigation } from "../../utils/useAppNavigation";
+import { Screen } from "../../components/layout/Screen";
+import { ScrollContent } from "../../components/layout/ScrollContent";
+import { useAppNavigation } from "../../routing/useAppNavigation";
 import { CertificationSection } from "../certifications/CertificationSection";
 import { OwnerDocumentsRow } from "../documents/OwnerDocumentsRow";
 import { SubstitutionSection } from "./SubstitutionSection";
-import { useGroupOptions } from "./useGroupOptions";
+import { useGroupOptions } from "../../components/facility/useGroupOptions";
 import { UserAccessButtons } from "./UserAccessButtons";
-import { UserStatusBadge } from "./UserStatusBadge";
+import { UserStatusBadge } from "../../components/facility/UserStatusBadge";
 
 function UserDetails({ user }: { user: UserRecord }): ReactElement {
   const { t } = useTranslation(["facility", "common"]);

@@ -5,7 +5,7 @@ import { useSession } from "../../auth/useSession";
 import { AppText } from "../../components/AppText";
 import { IconTile } from "../../components/Icon";
 import { useLayout } from "../../theme/useLayout";
-import { useAppNavigation } from "../../utils/useAppNavigation";
+import { useAppNavigation } from "../../routing/useAppNavigation";
 import { useMenuEntries } from "../more/useMenuEntries";
 
 /** Memoized, because its parent re-renders at each refetch of Home. */

@@ -9,7 +9,7 @@ import { Card } from "../../components/Card";
 import { ConfirmDialog } from "../../components/ConfirmDialog";
 import { ListRow } from "../../components/ListRow";
 import { useFormatters } from "../../i18n/useFormatters";
-import { useAgeFormatter } from "../children/useAgeFormatter";
+import { useAgeFormatter } from "../../components/children/useAgeFormatter";
 
 interface GroupChangeRowProps {
   child: Child;

@@ -6,7 +6,7 @@ import { Button } from "../../components/Button";
 import { Card } from "../../components/Card";
 import { IconTile } from "../../components/Icon";
 import { ListRow } from "../../components/ListRow";
-import { ScrollContent } from "../../components/ScrollContent";
+import { ScrollContent } from "../../components/layout/ScrollContent";
 import { useToast } from "../../components/Toast";
 import { useAdapters } from "../../runtime/useRuntime";
 

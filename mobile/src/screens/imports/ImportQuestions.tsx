@@ -5,7 +5,7 @@ import { AppText } from "../../components/AppText";
 import { Card } from "../../components/Card";
 import { ChipGroup, type SingleChoiceProps } from "../../components/Chip";
 import { useFormatters } from "../../i18n/useFormatters";
-import { useGroupOptions } from "../facility/useGroupOptions";
+import { useGroupOptions } from "../../components/facility/useGroupOptions";
 
 interface ImportQuestionsProps {
   result: RosterImportResult;

@@ -4,7 +4,7 @@ import { useTranslation } from "react-i18next";
 import { useRosterImport, type RosterUpload } from "../../api/imports";
 import { Button } from "../../components/Button";
 import { ErrorNotice } from "../../components/Notice";
-import { Screen } from "../../components/Screen";
+import { Screen } from "../../components/layout/Screen";
 import { useToast } from "../../components/Toast";
 import { useAdapters } from "../../runtime/useRuntime";
 import { ImportButton } from "./ImportButton";

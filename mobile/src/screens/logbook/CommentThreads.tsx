@@ -8,10 +8,10 @@ import { AppText } from "../../components/AppText";
 import { Avatar } from "../../components/Avatar";
 import { Button, IconButton } from "../../components/Button";
 import { Card } from "../../components/Card";
-import { Section } from "../../components/Section";
+import { Section } from "../../components/layout/Section";
 import { useToast } from "../../components/Toast";
 import { useFormatters } from "../../i18n/useFormatters";
-import { useIsChildReadOnly } from "../privacy/useIsChildReadOnly";
+import { useIsChildReadOnly } from "../../components/children/useIsChildReadOnly";
 import { CommentSheet } from "./CommentSheet";
 
 function CommentRow({ comment, thread }: { comment: LogbookComment; thread: LogbookThreadKey }): ReactElement {

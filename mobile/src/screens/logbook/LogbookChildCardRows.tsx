@@ -6,7 +6,7 @@ import { AppText } from "../../components/AppText";
 import { IconTile } from "../../components/Icon";
 import { ListRow } from "../../components/ListRow";
 import { useFormatters } from "../../i18n/useFormatters";
-import { useAppNavigation } from "../../utils/useAppNavigation";
+import { useAppNavigation } from "../../routing/useAppNavigation";
 import { useValueFormatter } from "./useValueFormatter";
 
 export function LogbookChildCardRows({ home, child }: { home: Home; child: Child }): ReactElement {

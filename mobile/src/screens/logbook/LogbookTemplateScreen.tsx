@@ -7,12 +7,12 @@ import { IconTile } from "../../components/Icon";
 import { ListRow } from "../../components/ListRow";
 import { MoveButtons } from "../../components/MoveButtons";
 import { QueryContent } from "../../components/QueryContent";
-import { Screen } from "../../components/Screen";
-import { ScrollContent } from "../../components/ScrollContent";
-import { RowSection } from "../../components/Section";
+import { Screen } from "../../components/layout/Screen";
+import { ScrollContent } from "../../components/layout/ScrollContent";
+import { RowSection } from "../../components/layout/Section";
 import { useToast } from "../../components/Toast";
 import { moveItem } from "../../utils/moveItem";
-import { useAppNavigation } from "../../utils/useAppNavigation";
+import { useAppNavigation } from "../../routing/useAppNavigation";
 import { SECTION_ICONS } from "./sectionIcons";
 
 function SectionList({ version, sections }: LogbookTemplate): ReactElement {

@@ -5,7 +5,7 @@ import { Card } from "../../components/Card";
 import { IconTile } from "../../components/Icon";
 import { ListRow } from "../../components/ListRow";
 import { useFormatters } from "../../i18n/useFormatters";
-import { useAppNavigation } from "../../utils/useAppNavigation";
+import { useAppNavigation } from "../../routing/useAppNavigation";
 
 /** Several threads collapse to one row, so that the children stay on the first screen. */
 export function UnreadThreadList({ threads }: { threads: UnreadLogbookThread[] }): ReactElement | null {

@@ -9,7 +9,7 @@ import { FormScreen } from "../../components/form/FormScreen";
 import { useSchemaForm } from "../../components/form/useSchemaForm";
 import { Notice } from "../../components/Notice";
 import { pickChangedFields } from "../../utils/pickChangedFields";
-import { AllergyFields } from "./AllergyFields";
+import { AllergyFields } from "../../components/meals/AllergyFields";
 import { useRemovalConfirmation } from "./useRemovalConfirmation";
 
 function AllergyForm({ profile, allergyId }: { profile: SafetyProfile; allergyId?: string }): ReactElement {

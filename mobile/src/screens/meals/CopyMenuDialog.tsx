@@ -5,7 +5,7 @@ import { useCopyMealWeek, useWeekMeals } from "../../api/meals";
 import { ConfirmDialog } from "../../components/ConfirmDialog";
 import { FieldFrame } from "../../components/form/FieldFrame";
 import { useToast } from "../../components/Toast";
-import { WeekStepper } from "../../components/WeekStepper";
+import { WeekStepper } from "../../components/filters/WeekStepper";
 import { useFormatters } from "../../i18n/useFormatters";
 
 export function CopyMenuDialog({ weekStart, onClose }: { weekStart: string; onClose(): void }): ReactElement {

@@ -6,10 +6,10 @@ import type { DietaryRecord } from "../../api/safetyProfiles";
 import { useSession } from "../../auth/useSession";
 import { AppText } from "../../components/AppText";
 import { IconButton } from "../../components/Button";
-import { RowSection } from "../../components/Section";
-import { useAppNavigation } from "../../utils/useAppNavigation";
-import { useIsChildReadOnly } from "../privacy/useIsChildReadOnly";
-import { useAllergenFormatters } from "./allergenLabels";
+import { RowSection } from "../../components/layout/Section";
+import { useAppNavigation } from "../../routing/useAppNavigation";
+import { useIsChildReadOnly } from "../../components/children/useIsChildReadOnly";
+import { useAllergenFormatters } from "../../components/meals/allergenLabels";
 import { RemovalRequest } from "./RemovalRequest";
 import { SeverityBadge } from "./SeverityBadge";
 

@@ -16,7 +16,7 @@ import { FieldFrame } from "../../components/form/FieldFrame";
 import { TextControl } from "../../components/form/TextField";
 import { Notice } from "../../components/Notice";
 import { toggleItem } from "../../utils/toggleItem";
-import { findPickedAllergen } from "./allergenLabels";
+import { findPickedAllergen } from "../../components/meals/allergenLabels";
 
 interface AllergenSelection {
   pickedAllergens: RegulatedAllergen[];

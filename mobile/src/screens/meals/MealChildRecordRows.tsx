@@ -4,8 +4,8 @@ import { useTranslation } from "react-i18next";
 import { useSafetyProfile } from "../../api/safetyProfiles";
 import { IconTile } from "../../components/Icon";
 import { ListRow } from "../../components/ListRow";
-import { useAppNavigation } from "../../utils/useAppNavigation";
-import { useAllergenFormatters } from "./allergenLabels";
+import { useAppNavigation } from "../../routing/useAppNavigation";
+import { useAllergenFormatters } from "../../components/meals/allergenLabels";
 
 export function MealChildRecordRows({ child }: { child: ChildRecord }): ReactElement {
   const { t } = useTranslation("meals");

@@ -13,8 +13,8 @@ import { useTranslation } from "react-i18next";
 import { useSafetyProfiles } from "../../api/safetyProfiles";
 import { useSession } from "../../auth/useSession";
 import { AlertCard } from "../../components/AlertCard";
-import { useAppNavigation } from "../../utils/useAppNavigation";
-import { useAllergenFormatters } from "./allergenLabels";
+import { useAppNavigation } from "../../routing/useAppNavigation";
+import { useAllergenFormatters } from "../../components/meals/allergenLabels";
 import { useMealService } from "./useMealService";
 
 const MAX_NAMED_PLATE_COUNT = 5;

@@ -5,7 +5,7 @@ import { Badge } from "../../components/Badge";
 import { IconTile, type IconName } from "../../components/Icon";
 import { ListRow } from "../../components/ListRow";
 import { useFormatters } from "../../i18n/useFormatters";
-import { useAllergenFormatters } from "./allergenLabels";
+import { useAllergenFormatters } from "../../components/meals/allergenLabels";
 
 const SLOT_ICONS: Record<Meal["slot"], IconName> = { breakfast: "cafe", lunch: "restaurant", snack: "nutrition" };
 

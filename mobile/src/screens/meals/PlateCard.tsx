@@ -12,7 +12,7 @@ import { IconTile } from "../../components/Icon";
 import { ListRow } from "../../components/ListRow";
 import { useToast } from "../../components/Toast";
 import { useFormatters } from "../../i18n/useFormatters";
-import { useAppNavigation } from "../../utils/useAppNavigation";
+import { useAppNavigation } from "../../routing/useAppNavigation";
 import { PlateFindings } from "./PlateFindings";
 
 const STATUS_APPEARANCES = {

@@ -3,7 +3,7 @@ import type { ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { View } from "react-native";
 import { AppText } from "../../components/AppText";
-import { useAllergenFormatters } from "./allergenLabels";
+import { useAllergenFormatters } from "../../components/meals/allergenLabels";
 import { SeverityBadge } from "./SeverityBadge";
 
 const REQUIREMENT_COLORS = { substitution: "danger", manual_check: "warning", none: "secondary" } as const;

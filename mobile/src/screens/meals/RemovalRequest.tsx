@@ -6,7 +6,7 @@ import { useSession } from "../../auth/useSession";
 import { Button } from "../../components/Button";
 import { ConfirmDialog } from "../../components/ConfirmDialog";
 import { ErrorNotice, Notice } from "../../components/Notice";
-import { useIsChildReadOnly } from "../privacy/useIsChildReadOnly";
+import { useIsChildReadOnly } from "../../components/children/useIsChildReadOnly";
 import { useRemovalConfirmation } from "./useRemovalConfirmation";
 
 /** A guardian's pending request. A manager confirms or declines it, and a guardian can withdraw it. */

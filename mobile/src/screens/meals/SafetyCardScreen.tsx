@@ -13,13 +13,13 @@ import { IconTile } from "../../components/Icon";
 import { ListRow } from "../../components/ListRow";
 import { Notice } from "../../components/Notice";
 import { QueryContent } from "../../components/QueryContent";
-import { Screen } from "../../components/Screen";
-import { ScrollContent } from "../../components/ScrollContent";
-import { useAppNavigation } from "../../utils/useAppNavigation";
-import { SafetyMedicationSection } from "../medications/SafetyMedicationSection";
-import { CareInstructionSection } from "../paperwork/registrations/CareInstructionSection";
+import { Screen } from "../../components/layout/Screen";
+import { ScrollContent } from "../../components/layout/ScrollContent";
+import { useAppNavigation } from "../../routing/useAppNavigation";
+import { SafetyMedicationSection } from "../../components/medications/SafetyMedicationSection";
+import { CareInstructionSection } from "../../components/paperwork/CareInstructionSection";
 import { AllergySection, DietSection } from "./DietaryRecordSections";
-import { SafetyContactSection } from "./SafetyContactSection";
+import { SafetyContactSection } from "../../components/meals/SafetyContactSection";
 
 const EMERGENCY_NUMBERS: Record<Region, string> = { na: "911", eu: "112" };
 

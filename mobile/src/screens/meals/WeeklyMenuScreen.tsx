@@ -7,12 +7,12 @@ import { useWeekMeals } from "../../api/meals";
 import { useSession, useToday } from "../../auth/useSession";
 import { Button } from "../../components/Button";
 import { QueryContent } from "../../components/QueryContent";
-import { Screen } from "../../components/Screen";
-import { ScrollContent } from "../../components/ScrollContent";
-import { RowSection } from "../../components/Section";
-import { WeekStepper } from "../../components/WeekStepper";
+import { Screen } from "../../components/layout/Screen";
+import { ScrollContent } from "../../components/layout/ScrollContent";
+import { RowSection } from "../../components/layout/Section";
+import { WeekStepper } from "../../components/filters/WeekStepper";
 import { useFormatters } from "../../i18n/useFormatters";
-import { useAppNavigation } from "../../utils/useAppNavigation";
+import { useAppNavigation } from "../../routing/useAppNavigation";
 import { CopyMenuDialog } from "./CopyMenuDialog";
 import { MealRow } from "./MealRow";
 

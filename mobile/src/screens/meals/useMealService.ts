@@ -12,7 +12,7 @@ import {
 import { useSafetyProfiles } from "../../api/safetyProfiles";
 import { useSession, useToday } from "../../auth/useSession";
 import { useCurrentTime } from "../../runtime/useCurrentTime";
-import { useRosterEntries } from "../attendance/rosterEntries";
+import { useRosterEntries } from "../../components/attendance/rosterEntries";
 
 export interface MealService {
   dayMeals: Meal[];

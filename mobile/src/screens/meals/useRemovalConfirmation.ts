@@ -2,7 +2,7 @@ import { useTranslation } from "react-i18next";
 import { useRemoveDietaryRecord, type DietaryRecord } from "../../api/safetyProfiles";
 import { useSession } from "../../auth/useSession";
 import type { Confirmation } from "../../components/ConfirmDialog";
-import { useAllergenFormatters } from "./allergenLabels";
+import { useAllergenFormatters } from "../../components/meals/allergenLabels";
 
 /** Returns a function that builds the confirmation of a manager's removal, or of a guardian's removal request. */
 export function useRemovalConfirmation(): (record: DietaryRecord) => Confirmation & { label: string } {

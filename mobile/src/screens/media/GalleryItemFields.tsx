@@ -5,7 +5,7 @@ import { useTranslation } from "react-i18next";
 import { useTaggingOptions } from "../../api/media";
 import { ChoiceField } from "../../components/form/ChoiceField";
 import { TextField } from "../../components/form/TextField";
-import { ChildTagPicker } from "./ChildTagPicker";
+import { ChildTagPicker } from "../../components/media/ChildTagPicker";
 
 interface GalleryItemFieldsProps {
   control: Control<GalleryItemInput, unknown, GalleryItemInput>;

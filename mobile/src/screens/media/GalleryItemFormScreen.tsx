@@ -8,7 +8,7 @@ import { FormLoader } from "../../components/form/FormLoader";
 import { FormScreen } from "../../components/form/FormScreen";
 import { useSchemaForm } from "../../components/form/useSchemaForm";
 import { GalleryItemFields } from "./GalleryItemFields";
-import { MediaThumbnail } from "./MediaThumbnail";
+import { MediaThumbnail } from "../../components/media/MediaThumbnail";
 
 function GalleryItemForm({ item }: { item: MediaDetails }): ReactElement {
   const { t } = useTranslation("media");

@@ -7,12 +7,12 @@ import { useGalleryItems, useMarkGalleryRead, useTaggingOptions } from "../../ap
 import { useSession, useToday } from "../../auth/useSession";
 import { AppText } from "../../components/AppText";
 import { QueryList } from "../../components/QueryList";
-import { Screen } from "../../components/Screen";
+import { Screen } from "../../components/layout/Screen";
 import { useFormatters } from "../../i18n/useFormatters";
 import { useLayout } from "../../theme/useLayout";
-import { useAppNavigation } from "../../utils/useAppNavigation";
+import { useAppNavigation } from "../../routing/useAppNavigation";
 import { GalleryFilters } from "./GalleryFilters";
-import { MediaThumbnail } from "./MediaThumbnail";
+import { MediaThumbnail } from "../../components/media/MediaThumbnail";
 import { UploadQueue } from "./UploadQueue";
 
 const COLUMN_COUNTS = { narrow: 3, wide: 4 };

@@ -9,14 +9,14 @@ import { UnsavedChangesGuard } from "../../components/form/UnsavedChangesGuard";
 import { useSchemaForm } from "../../components/form/useSchemaForm";
 import { ErrorNotice, Notice } from "../../components/Notice";
 import { Placeholder } from "../../components/Placeholder";
-import { Screen } from "../../components/Screen";
-import { ScrollContent } from "../../components/ScrollContent";
+import { Screen } from "../../components/layout/Screen";
+import { ScrollContent } from "../../components/layout/ScrollContent";
 import type { LocalMedia } from "../../media/localMedia";
 import { useMediaUpload } from "../../media/useMediaUpload";
-import { useAppNavigation } from "../../utils/useAppNavigation";
+import { useAppNavigation } from "../../routing/useAppNavigation";
 import { GalleryItemFields } from "./GalleryItemFields";
-import { MediaPicker } from "./MediaPicker";
-import { LocalMediaThumbnail } from "./MediaThumbnail";
+import { MediaPicker } from "../../components/media/MediaPicker";
+import { LocalMediaThumbnail } from "../../components/media/MediaThumbnail";
 
 const MAX_FILE_COUNT = 20;
 

@@ -9,8 +9,8 @@ import { DestructiveButton } from "../../components/ConfirmDialog";
 import { Sheet } from "../../components/Sheet";
 import { useToast } from "../../components/Toast";
 import { useAdapters } from "../../runtime/useRuntime";
-import { useAppNavigation } from "../../utils/useAppNavigation";
-import { PermissionNotice } from "./PermissionNotice";
+import { useAppNavigation } from "../../routing/useAppNavigation";
+import { PermissionNotice } from "../../components/media/PermissionNotice";
 
 function DownloadButton({ item }: { item: MediaDetails }): ReactElement {
   const { t } = useTranslation("media");

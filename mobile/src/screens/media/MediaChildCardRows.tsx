@@ -4,8 +4,8 @@ import { useTranslation } from "react-i18next";
 import { View } from "react-native";
 import { IconTile } from "../../components/Icon";
 import { ListRow } from "../../components/ListRow";
-import { useAppNavigation } from "../../utils/useAppNavigation";
-import { MediaThumbnail } from "./MediaThumbnail";
+import { useAppNavigation } from "../../routing/useAppNavigation";
+import { MediaThumbnail } from "../../components/media/MediaThumbnail";
 
 export function MediaChildCardRows({ home, child }: { home: Home; child: Child }): ReactElement | null {
   const { t } = useTranslation("media");

@@ -3,7 +3,7 @@ import type { ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { IconTile } from "../../components/Icon";
 import { ListRow } from "../../components/ListRow";
-import { useAppNavigation } from "../../utils/useAppNavigation";
+import { useAppNavigation } from "../../routing/useAppNavigation";
 
 export function MediaChildRecordRows({ child }: { child: ChildRecord }): ReactElement {
   const { t } = useTranslation("media");

@@ -8,10 +8,10 @@ import { useGalleryItems, useMediaDetails, useTaggingOptions } from "../../api/m
 import { AppText } from "../../components/AppText";
 import { IconButton } from "../../components/Button";
 import { ErrorPlaceholder } from "../../components/Placeholder";
-import { Screen } from "../../components/Screen";
+import { Screen } from "../../components/layout/Screen";
 import { useFormatters } from "../../i18n/useFormatters";
 import { useLayout } from "../../theme/useLayout";
-import { useAppNavigation } from "../../utils/useAppNavigation";
+import { useAppNavigation } from "../../routing/useAppNavigation";
 import { MediaActions } from "./MediaActions";
 import { MediaContent, MediaSpinner } from "./MediaContent";
 

@@ -12,7 +12,7 @@ import type { QueuedUpload } from "../../media/uploadQueue";
 import { useQueuedUploads } from "../../media/useMediaUpload";
 import type { OutboxEntry } from "../../offline/outboxEntry";
 import { useOutbox, useUploadProgress } from "../../offline/useOutbox";
-import { PersistedMediaThumbnail } from "./MediaThumbnail";
+import { PersistedMediaThumbnail } from "../../components/media/MediaThumbnail";
 
 function UploadProgressBar({ label, fraction }: { label: string; fraction: number }): ReactElement {
   const percentage = Math.round(fraction * 100);

@@ -1,5 +1,5 @@
 import { STAFF_ROLES } from "@nidelle/contracts";
-import type { MenuEntry } from "../more/menuEntry";
+import type { MenuEntry } from "../../routing/menuEntry";
 
 export const mediaMenuEntries: MenuEntry[] = [
   {

@@ -10,8 +10,8 @@ import { TextControl } from "../../components/form/TextField";
 import { Notice } from "../../components/Notice";
 import { useToast } from "../../components/Toast";
 import { useAdapters } from "../../runtime/useRuntime";
-import { useMedicationStatus } from "./MedicationStatusBadge";
-import { useMedicationFormatters } from "./useMedicationFormatters";
+import { useMedicationStatus } from "../../components/medications/MedicationStatusBadge";
+import { useMedicationFormatters } from "../../components/medications/useMedicationFormatters";
 
 /** States the last dose, with a warning unless a dose is expected now. */
 function DoseStatusNotice({ medication }: { medication: Medication }): ReactElement {

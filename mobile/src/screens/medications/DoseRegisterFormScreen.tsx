@@ -8,8 +8,8 @@ import { DateTimeField } from "../../components/form/DateTimeField";
 import { FormScreen } from "../../components/form/FormScreen";
 import { SwitchControl } from "../../components/form/SwitchField";
 import { useSchemaForm } from "../../components/form/useSchemaForm";
-import { useAppNavigation } from "../../utils/useAppNavigation";
-import { ChildField } from "../paperwork/ChildField";
+import { useAppNavigation } from "../../routing/useAppNavigation";
+import { ChildField } from "../../components/documents/ChildField";
 
 const DEFAULT_PERIOD_DAYS = 30;
 

@@ -4,8 +4,8 @@ import { useTranslation } from "react-i18next";
 import { useDoses } from "../../api/medications";
 import { Card } from "../../components/Card";
 import { QueryList } from "../../components/QueryList";
-import { Screen } from "../../components/Screen";
-import { useAppNavigation } from "../../utils/useAppNavigation";
+import { Screen } from "../../components/layout/Screen";
+import { useAppNavigation } from "../../routing/useAppNavigation";
 import { DoseRow } from "./DoseRow";
 
 export function DoseRegisterScreen({ route }: StaticScreenProps<{ childId?: string } | undefined>): ReactElement {

@@ -10,8 +10,8 @@ import { TextControl } from "../../components/form/TextField";
 import { IconTile } from "../../components/Icon";
 import { ListRow } from "../../components/ListRow";
 import { useFormatters } from "../../i18n/useFormatters";
-import { useIsChildReadOnly } from "../privacy/useIsChildReadOnly";
-import { useMedicationFormatters } from "./useMedicationFormatters";
+import { useIsChildReadOnly } from "../../components/children/useIsChildReadOnly";
+import { useMedicationFormatters } from "../../components/medications/useMedicationFormatters";
 
 function DoseCancellationDialog({ dose, onClose }: { dose: MedicationDose; onClose(): void }): ReactElement {
   const { t } = useTranslation(["medications", "common"]);

@@ -4,8 +4,8 @@ import { useTranslation } from "react-i18next";
 import { usePersistedMedications } from "../../api/medications";
 import { IconTile } from "../../components/Icon";
 import { ListRow } from "../../components/ListRow";
-import { useAppNavigation } from "../../utils/useAppNavigation";
-import { useMedicationFormatters } from "./useMedicationFormatters";
+import { useAppNavigation } from "../../routing/useAppNavigation";
+import { useMedicationFormatters } from "../../components/medications/useMedicationFormatters";
 
 export function MedicationChildRecordRows({ child }: { child: ChildRecord }): ReactElement {
   const { t } = useTranslation("medications");

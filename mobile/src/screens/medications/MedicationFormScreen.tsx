@@ -13,9 +13,9 @@ import { useSchemaForm } from "../../components/form/useSchemaForm";
 import { Notice } from "../../components/Notice";
 import type { LocalMedia } from "../../media/localMedia";
 import { useMediaUpload } from "../../media/useMediaUpload";
-import { useAppNavigation } from "../../utils/useAppNavigation";
-import { FileControl } from "../media/FileControl";
-import { ChildField } from "../paperwork/ChildField";
+import { useAppNavigation } from "../../routing/useAppNavigation";
+import { FileControl } from "../../components/media/FileControl";
+import { ChildField } from "../../components/documents/ChildField";
 import { DoseTimesField, MinIntervalField } from "./MedicationFormFields";
 
 function MedicationForm({ childId = "", medication }: { childId?: string; medication?: Medication }): ReactElement {

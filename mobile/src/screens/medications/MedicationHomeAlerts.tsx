@@ -7,8 +7,8 @@ import { AlertCard } from "../../components/AlertCard";
 import { useFormatters } from "../../i18n/useFormatters";
 import { useConnectionStatus } from "../../realtime/useSocket";
 import { useCurrentTime } from "../../runtime/useCurrentTime";
-import { useAppNavigation } from "../../utils/useAppNavigation";
-import { useMedicationStatus } from "./MedicationStatusBadge";
+import { useAppNavigation } from "../../routing/useAppNavigation";
+import { useMedicationStatus } from "../../components/medications/MedicationStatusBadge";
 
 function DoseAlert({ medication }: { medication: Medication }): ReactElement | null {
   const { t } = useTranslation("medications");

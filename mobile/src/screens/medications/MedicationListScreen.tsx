@@ -8,14 +8,14 @@ import { useSession } from "../../auth/useSession";
 import { Button, type Action } from "../../components/Button";
 import { Card } from "../../components/Card";
 import { QueryList } from "../../components/QueryList";
-import { Screen } from "../../components/Screen";
-import { SegmentedFilter } from "../../components/SegmentedFilter";
-import { SplitView, useDetailSelection } from "../../components/SplitView";
-import { useAppNavigation } from "../../utils/useAppNavigation";
-import { useIsChildReadOnly } from "../privacy/useIsChildReadOnly";
+import { Screen } from "../../components/layout/Screen";
+import { SegmentedFilter } from "../../components/filters/SegmentedFilter";
+import { SplitView, useDetailSelection } from "../../components/layout/SplitView";
+import { useAppNavigation } from "../../routing/useAppNavigation";
+import { useIsChildReadOnly } from "../../components/children/useIsChildReadOnly";
 import { MedicationRecordPanel } from "./MedicationRecordScreen";
 import { MedicationRow } from "./MedicationRow";
-import { useMedicationFormatters } from "./useMedicationFormatters";
+import { useMedicationFormatters } from "../../components/medications/useMedicationFormatters";
 
 const FILTERS = ["current", "past"] as const;
 

@@ -20,19 +20,19 @@ import { DestructiveButton } from "../../components/ConfirmDialog";
 import { FactList } from "../../components/FactList";
 import { Notice } from "../../components/Notice";
 import { QueryContent } from "../../components/QueryContent";
-import { Screen } from "../../components/Screen";
-import { ScrollContent } from "../../components/ScrollContent";
-import { RowSection, Section } from "../../components/Section";
+import { Screen } from "../../components/layout/Screen";
+import { ScrollContent } from "../../components/layout/ScrollContent";
+import { RowSection, Section } from "../../components/layout/Section";
 import { useFormatters } from "../../i18n/useFormatters";
 import { useConnectionStatus } from "../../realtime/useSocket";
-import { useAppNavigation } from "../../utils/useAppNavigation";
-import { AuthorizationResponses } from "../authorizations/AuthorizationRecordScreen";
-import { useIsChildReadOnly } from "../privacy/useIsChildReadOnly";
+import { useAppNavigation } from "../../routing/useAppNavigation";
+import { AuthorizationResponses } from "../../components/documents/AuthorizationResponses";
+import { useIsChildReadOnly } from "../../components/children/useIsChildReadOnly";
 import { DoseDialog } from "./DoseDialog";
 import { DoseRow } from "./DoseRow";
 import { MedicationRow } from "./MedicationRow";
-import { useMedicationStatus } from "./MedicationStatusBadge";
-import { useMedicationFormatters } from "./useMedicationFormatters";
+import { useMedicationStatus } from "../../components/medications/MedicationStatusBadge";
+import { useMedicationFormatters } from "../../components/medications/useMedicationFormatters";
 
 const MAX_RECENT_DOSE_COUNT = 5;
 

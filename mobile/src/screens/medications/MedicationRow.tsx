@@ -2,7 +2,7 @@ import type { Medication } from "@nidelle/contracts";
 import type { ReactElement, ReactNode } from "react";
 import { Avatar } from "../../components/Avatar";
 import { ListRow } from "../../components/ListRow";
-import { MedicationStatusBadge, useMedicationStatus } from "./MedicationStatusBadge";
+import { MedicationStatusBadge, useMedicationStatus } from "../../components/medications/MedicationStatusBadge";
 
 interface MedicationRowProps {
   medication: Medication;

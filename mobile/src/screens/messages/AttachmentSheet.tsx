@@ -11,9 +11,9 @@ import { ErrorNotice } from "../../components/Notice";
 import { Sheet } from "../../components/Sheet";
 import type { LocalMedia } from "../../media/localMedia";
 import { useMediaUpload } from "../../media/useMediaUpload";
-import { ChildTagPicker } from "../media/ChildTagPicker";
-import { MediaPicker } from "../media/MediaPicker";
-import { LocalMediaThumbnail } from "../media/MediaThumbnail";
+import { ChildTagPicker } from "../../components/media/ChildTagPicker";
+import { MediaPicker } from "../../components/media/MediaPicker";
+import { LocalMediaThumbnail } from "../../components/media/MediaThumbnail";
 import { useSendMessage } from "./useSendMessage";
 
 interface AttachmentSheetProps {

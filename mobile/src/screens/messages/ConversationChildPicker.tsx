@@ -4,7 +4,7 @@ import { useTranslation } from "react-i18next";
 import { ChipGroup } from "../../components/Chip";
 import { FieldFrame } from "../../components/form/FieldFrame";
 import { Notice } from "../../components/Notice";
-import { SearchInput } from "../../components/SearchInput";
+import { SearchInput } from "../../components/filters/SearchInput";
 
 const MAX_OPTION_COUNT = 10;
 

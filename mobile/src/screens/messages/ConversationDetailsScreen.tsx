@@ -12,9 +12,9 @@ import { IconTile } from "../../components/Icon";
 import { ListRow } from "../../components/ListRow";
 import { ErrorNotice } from "../../components/Notice";
 import { QueryContent } from "../../components/QueryContent";
-import { Screen } from "../../components/Screen";
-import { ScrollContent } from "../../components/ScrollContent";
-import { useAppNavigation } from "../../utils/useAppNavigation";
+import { Screen } from "../../components/layout/Screen";
+import { ScrollContent } from "../../components/layout/ScrollContent";
+import { useAppNavigation } from "../../routing/useAppNavigation";
 import { MemberSection } from "./MemberSection";
 
 function ConversationDetails({ conversation }: { conversation: Conversation }): ReactElement {

@@ -16,8 +16,8 @@ import { FormLoader } from "../../components/form/FormLoader";
 import { FormScreen } from "../../components/form/FormScreen";
 import { TextField } from "../../components/form/TextField";
 import { useSchemaForm } from "../../components/form/useSchemaForm";
-import { SegmentedFilter } from "../../components/SegmentedFilter";
-import { useAppNavigation } from "../../utils/useAppNavigation";
+import { SegmentedFilter } from "../../components/filters/SegmentedFilter";
+import { useAppNavigation } from "../../routing/useAppNavigation";
 import { ConversationChildPicker } from "./ConversationChildPicker";
 import { RecipientPicker } from "./RecipientPicker";
 

@@ -5,12 +5,12 @@ import { useConversations, type ConversationFilter } from "../../api/conversatio
 import { useSession } from "../../auth/useSession";
 import { Button } from "../../components/Button";
 import { QueryList } from "../../components/QueryList";
-import { Screen } from "../../components/Screen";
-import { SearchInput } from "../../components/SearchInput";
-import { SegmentedFilter } from "../../components/SegmentedFilter";
-import { SplitView, useDetailSelection } from "../../components/SplitView";
+import { Screen } from "../../components/layout/Screen";
+import { SearchInput } from "../../components/filters/SearchInput";
+import { SegmentedFilter } from "../../components/filters/SegmentedFilter";
+import { SplitView, useDetailSelection } from "../../components/layout/SplitView";
 import { useLayout } from "../../theme/useLayout";
-import { useAppNavigation } from "../../utils/useAppNavigation";
+import { useAppNavigation } from "../../routing/useAppNavigation";
 import { ConversationRow } from "./ConversationRow";
 import { ConversationPanel } from "./ConversationScreen";
 import { UndeliverableMessages } from "./UndeliverableMessages";

@@ -9,8 +9,8 @@ import { FormScreen } from "../../components/form/FormScreen";
 import { useSchemaForm } from "../../components/form/useSchemaForm";
 import { Notice } from "../../components/Notice";
 import { Placeholder } from "../../components/Placeholder";
-import { Screen } from "../../components/Screen";
-import { ScrollContent } from "../../components/ScrollContent";
+import { Screen } from "../../components/layout/Screen";
+import { ScrollContent } from "../../components/layout/ScrollContent";
 import { RecipientPicker } from "./RecipientPicker";
 
 function ConversationMemberForm({ conversation }: { conversation: Conversation }): ReactElement {

@@ -9,7 +9,7 @@ import { Badge } from "../../components/Badge";
 import { IconTile } from "../../components/Icon";
 import { useFormatters } from "../../i18n/useFormatters";
 import { useConversationLabels } from "./useConversationLabels";
-import { useUnsentMessages } from "./useMessaging";
+import { useUnsentMessages } from "../../messages/useMessaging";
 
 interface ConversationRowProps {
   conversation: Conversation;

@@ -8,8 +8,8 @@ import { IconButton } from "../../components/Button";
 import { Card } from "../../components/Card";
 import { ConfirmDialog } from "../../components/ConfirmDialog";
 import { ListRow } from "../../components/ListRow";
-import { Section } from "../../components/Section";
-import { useAppNavigation } from "../../utils/useAppNavigation";
+import { Section } from "../../components/layout/Section";
+import { useAppNavigation } from "../../routing/useAppNavigation";
 
 export function MemberSection({ conversation }: { conversation: Conversation }): ReactElement {
   const { t } = useTranslation(["messages", "common"]);

@@ -7,8 +7,8 @@ import { Card } from "../../components/Card";
 import { Icon, type IconName } from "../../components/Icon";
 import { ListRow } from "../../components/ListRow";
 import { useQueuedUploads } from "../../media/useMediaUpload";
-import { useAppNavigation } from "../../utils/useAppNavigation";
-import { MediaThumbnail, PersistedMediaThumbnail } from "../media/MediaThumbnail";
+import { useAppNavigation } from "../../routing/useAppNavigation";
+import { MediaThumbnail, PersistedMediaThumbnail } from "../../components/media/MediaThumbnail";
 
 interface AttachmentCardProps {
   icon: IconName;

@@ -7,7 +7,7 @@ import { useToast } from "../../components/Toast";
 import { INPUT_TEXT_CLASSES } from "../../theme/typography";
 import { usePalette } from "../../theme/usePalette";
 import { AttachmentSheet } from "./AttachmentSheet";
-import { useDraft } from "./useMessaging";
+import { useDraft } from "../../messages/useMessaging";
 import { useSendMessage } from "./useSendMessage";
 
 export function MessageComposer({ conversationId }: { conversationId: string }): ReactElement {

@@ -13,7 +13,7 @@ import { useFormatters } from "../../i18n/useFormatters";
 import { SentMessageBubble } from "./SentMessageBubble";
 import { buildThreadItems, type ThreadItem } from "./threadItems";
 import { UnsentMessageBubble } from "./UnsentMessageBubble";
-import { useUnsentMessages } from "./useMessaging";
+import { useUnsentMessages } from "../../messages/useMessaging";
 import { useReadMarker } from "./useReadMarker";
 
 const CONTENT_POSITION = { startRenderingFromBottom: true, autoscrollToBottomThreshold: 0.2 };

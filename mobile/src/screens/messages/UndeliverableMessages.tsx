@@ -1,6 +1,6 @@
 import type { ReactElement } from "react";
 import { UnsentMessageBubble } from "./UnsentMessageBubble";
-import { useUnsentMessages } from "./useMessaging";
+import { useUnsentMessages } from "../../messages/useMessaging";
 
 /** The unsent messages whose conversation the user can no longer open. */
 export function UndeliverableMessages(): ReactElement[] {

@@ -5,7 +5,7 @@ import { Button } from "../../components/Button";
 import { useToast } from "../../components/Toast";
 import { useErrorTranslator } from "../../i18n/useErrorTranslator";
 import { MessageBubble, MessageCaption } from "./MessageBubble";
-import type { UnsentMessage } from "./messageQueue";
+import type { UnsentMessage } from "../../messages/messageQueue";
 import { useDeliveryState } from "./useDeliveryState";
 
 export function UnsentMessageBubble({ message }: { message: UnsentMessage }): ReactElement {

@@ -1,5 +1,5 @@
 import { getLocalDate, type Identity, type Message } from "@nidelle/contracts";
-import type { UnsentMessage } from "./messageQueue";
+import type { UnsentMessage } from "../../messages/messageQueue";
 
 type ThreadEntry = { key: string; senderId: string; date: string } & (
   { kind: "sent"; message: Message } | { kind: "unsent"; message: UnsentMessage }

@@ -3,8 +3,8 @@ import { RequestError } from "../../api/requestError";
 import { useQueuedUploads } from "../../media/useMediaUpload";
 import { useOutbox, useUploadProgress } from "../../offline/useOutbox";
 import { useConnectionStatus } from "../../realtime/useSocket";
-import type { UnsentMessage } from "./messageQueue";
-import { useMessageQueue, useUnsentMessages } from "./useMessaging";
+import type { UnsentMessage } from "../../messages/messageQueue";
+import { useMessageQueue, useUnsentMessages } from "../../messages/useMessaging";
 
 interface DeliveryState {
   isSending: boolean;

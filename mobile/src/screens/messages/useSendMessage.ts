@@ -1,5 +1,5 @@
 import { useAdapters } from "../../runtime/useRuntime";
-import { useMessageQueue } from "./useMessaging";
+import { useMessageQueue } from "../../messages/useMessaging";
 
 /** Returns a function that resolves once the message is persisted in the queue. */
 export function useSendMessage(conversationId: string): (body: string, attachmentId?: string) => Promise<void> {

@@ -1,26 +1,33 @@
 import { useSession } from "../../auth/useSession";
-import { coreMenuEntries } from "./coreMenuEntries";
-import type { MenuEntry } from "./menuEntry";
-import { notificationMenuEntries } from "../notifications/menuEntries";
-import { mealMenuEntries } from "../meals/menuEntries";
-import { offlineMenuEntries } from "../offline/menuEntries";
-import { logbookMenuEntries } from "../logbook/menuEntries";
-import { mediaMenuEntries } from "../media/menuEntries";
+import type { MenuEntry } from "../../routing/menuEntry";
 import { absenceMenuEntries } from "../absences/menuEntries";
-import { emailMenuEntries } from "../emails/menuEntries";
-import { documentMenuEntries } from "../documents/menuEntries";
-import { developmentMenuEntries } from "../development/menuEntries";
-import { medicationMenuEntries } from "../medications/menuEntries";
-import { paperworkMenuEntries } from "../paperwork/menuEntries";
+import { accountMenuEntries } from "../accounts/menuEntries";
+import { attendanceMenuEntries } from "../attendance/menuEntries";
 import { certificationMenuEntries } from "../certifications/menuEntries";
-import { reportMenuEntries } from "../reports/menuEntries";
+import { childMenuEntries } from "../children/menuEntries";
+import { developmentMenuEntries } from "../development/menuEntries";
+import { documentMenuEntries } from "../documents/menuEntries";
+import { emailMenuEntries } from "../emails/menuEntries";
+import { facilityMenuEntries } from "../facility/menuEntries";
 import { importMenuEntries } from "../imports/menuEntries";
+import { logbookMenuEntries } from "../logbook/menuEntries";
+import { mealMenuEntries } from "../meals/menuEntries";
+import { mediaMenuEntries } from "../media/menuEntries";
+import { medicationMenuEntries } from "../medications/menuEntries";
+import { notificationMenuEntries } from "../notifications/menuEntries";
+import { offlineMenuEntries } from "../offline/menuEntries";
+import { paperworkMenuEntries } from "../paperwork/menuEntries";
 import { privacyMenuEntries } from "../privacy/menuEntries";
+import { reportMenuEntries } from "../reports/menuEntries";
 
+/** A section of the More screen lists its entries in this order. */
 const menuEntries: MenuEntry[] = [
-  ...coreMenuEntries,
+  ...childMenuEntries,
+  ...facilityMenuEntries,
+  ...accountMenuEntries,
   ...notificationMenuEntries,
   ...mealMenuEntries,
+  ...attendanceMenuEntries,
   ...offlineMenuEntries,
   ...logbookMenuEntries,
   ...mediaMenuEntries,

@@ -4,7 +4,7 @@ import { useTranslation } from "react-i18next";
 import { useSession, useToday } from "../../auth/useSession";
 import { Button } from "../../components/Button";
 import { Card } from "../../components/Card";
-import { useAppNavigation } from "../../utils/useAppNavigation";
+import { useAppNavigation } from "../../routing/useAppNavigation";
 import { ReminderRow } from "./ReminderRow";
 
 const MAX_ROW_COUNT = 3;

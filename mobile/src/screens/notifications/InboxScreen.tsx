@@ -5,11 +5,11 @@ import { useHome } from "../../api/home";
 import { useMarkAllNotificationsRead, useMarkNotificationRead, useNotifications } from "../../api/notifications";
 import { IconButton } from "../../components/Button";
 import { QueryList } from "../../components/QueryList";
-import { Screen } from "../../components/Screen";
-import { SegmentedFilter } from "../../components/SegmentedFilter";
+import { Screen } from "../../components/layout/Screen";
+import { SegmentedFilter } from "../../components/filters/SegmentedFilter";
 import { useToast } from "../../components/Toast";
 import { buildTargetAction } from "../../notifications/buildTargetAction";
-import { useAppNavigation } from "../../utils/useAppNavigation";
+import { useAppNavigation } from "../../routing/useAppNavigation";
 import { NotificationRow } from "./NotificationRow";
 import { PushPermissionCard } from "./PushPermissionCard";
 

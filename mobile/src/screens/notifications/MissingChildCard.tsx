@@ -11,8 +11,8 @@ import { Card } from "../../components/Card";
 import { ListRow } from "../../components/ListRow";
 import { ErrorNotice } from "../../components/Notice";
 import { useFormatters } from "../../i18n/useFormatters";
-import { useAppNavigation } from "../../utils/useAppNavigation";
-import { ContactList } from "../attendance/ContactList";
+import { useAppNavigation } from "../../routing/useAppNavigation";
+import { ContactList } from "../../components/attendance/ContactList";
 import type { MissingChild } from "./useMissingChildren";
 
 export function MissingChildCard({ child, groupName }: { child: MissingChild; groupName?: string }): ReactElement {

@@ -4,7 +4,7 @@ import { useRoster } from "../../api/attendance";
 import { useHome } from "../../api/home";
 import { AppText } from "../../components/AppText";
 import { QueryList } from "../../components/QueryList";
-import { Screen } from "../../components/Screen";
+import { Screen } from "../../components/layout/Screen";
 import { MissingChildCard } from "./MissingChildCard";
 import { useMissingChildren } from "./useMissingChildren";
 

@@ -4,7 +4,7 @@ import { View } from "react-native";
 import { AppText } from "../../components/AppText";
 import { IconButton } from "../../components/Button";
 import { formatBadgeCount } from "../../utils/formatBadgeCount";
-import { useAppNavigation } from "../../utils/useAppNavigation";
+import { useAppNavigation } from "../../routing/useAppNavigation";
 
 export function NotificationBell({ unreadCount }: { unreadCount: number }): ReactElement {
   const { t } = useTranslation("notifications");

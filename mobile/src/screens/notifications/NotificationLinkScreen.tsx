@@ -4,8 +4,8 @@ import { useEffect, useEffectEvent } from "react";
 import type { RootStackParamList } from "../../navigation/RootStack";
 import { usePendingNotification } from "../../notifications/PendingNotificationProvider";
 import { useRuntime } from "../../runtime/useRuntime";
-import { leaveLinkScreen } from "../auth/leaveLinkScreen";
-import { useRootNavigation } from "../auth/useRootNavigation";
+import { leaveLinkScreen } from "../../routing/leaveLinkScreen";
+import { useRootNavigation } from "../../routing/useRootNavigation";
 
 /** The unvalidated query of the link. A mail client can truncate it. */
 export type NotificationLinkParams = Record<string, string> | undefined;

@@ -4,9 +4,9 @@ import { useHome } from "../../api/home";
 import { useReminders } from "../../api/reminders";
 import { Card } from "../../components/Card";
 import { QueryList } from "../../components/QueryList";
-import { Screen } from "../../components/Screen";
-import { SegmentedFilter } from "../../components/SegmentedFilter";
-import { useAppNavigation } from "../../utils/useAppNavigation";
+import { Screen } from "../../components/layout/Screen";
+import { SegmentedFilter } from "../../components/filters/SegmentedFilter";
+import { useAppNavigation } from "../../routing/useAppNavigation";
 import { PushPermissionCard } from "./PushPermissionCard";
 import { ReminderRow } from "./ReminderRow";
 

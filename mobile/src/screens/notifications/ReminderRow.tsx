@@ -9,7 +9,7 @@ import { ListRow } from "../../components/ListRow";
 import { useToast } from "../../components/Toast";
 import { useShortDateTimeFormatter } from "../../i18n/useShortDateTimeFormatter";
 import { useCurrentTime } from "../../runtime/useCurrentTime";
-import { useAppNavigation } from "../../utils/useAppNavigation";
+import { useAppNavigation } from "../../routing/useAppNavigation";
 
 export function ReminderRow({ reminder: { id, text, dueAt, done } }: { reminder: Reminder }): ReactElement {
   const { t } = useTranslation(["notifications", "common"]);

@@ -1,6 +1,6 @@
 import type { MissingChildAlert, Roster } from "@nidelle/contracts";
 import { useToday } from "../../auth/useSession";
-import { useRosterEntries, type RosterEntry } from "../attendance/rosterEntries";
+import { useRosterEntries, type RosterEntry } from "../../components/attendance/rosterEntries";
 
 export interface MissingChild extends RosterEntry {
   alert: MissingChildAlert;

@@ -13,7 +13,7 @@ import { useErrorTranslator } from "../../i18n/useErrorTranslator";
 import { useFormatters } from "../../i18n/useFormatters";
 import type { OutboxEntry, OutboxRejection } from "../../offline/outboxEntry";
 import { useOutbox, useUploadProgress } from "../../offline/useOutbox";
-import { useAppNavigation } from "../../utils/useAppNavigation";
+import { useAppNavigation } from "../../routing/useAppNavigation";
 
 function RejectionDetails({ entry, rejection }: { entry: OutboxEntry; rejection: OutboxRejection }): ReactElement {
   const { t } = useTranslation(["offline", "common"]);

@@ -5,7 +5,7 @@ import { AppText } from "../../components/AppText";
 import { Button } from "../../components/Button";
 import { ConfirmDialog } from "../../components/ConfirmDialog";
 import { QueryList } from "../../components/QueryList";
-import { Screen } from "../../components/Screen";
+import { Screen } from "../../components/layout/Screen";
 import type { OutboxEntry } from "../../offline/outboxEntry";
 import { useLastSyncText } from "../../offline/useLastSyncText";
 import { useOutbox, useUnsentEntries } from "../../offline/useOutbox";

@@ -8,7 +8,7 @@ import type { Action } from "../../components/Button";
 import { Card } from "../../components/Card";
 import { IconTile } from "../../components/Icon";
 import { ListRow } from "../../components/ListRow";
-import { useAppNavigation } from "../../utils/useAppNavigation";
+import { useAppNavigation } from "../../routing/useAppNavigation";
 import { AgreementPanel, AgreementRow } from "./agreements/AgreementScreen";
 import { ContributionPanel, ContributionRow } from "./contributions/ContributionScreen";
 import type { HouseholdFormName } from "./HouseholdPickerScreen";

@@ -10,11 +10,11 @@ import { Card } from "../../components/Card";
 import { ListRow } from "../../components/ListRow";
 import { Notice } from "../../components/Notice";
 import { QueryList } from "../../components/QueryList";
-import { Screen } from "../../components/Screen";
-import { SearchInput } from "../../components/SearchInput";
-import { RowSection } from "../../components/Section";
-import { useAppNavigation } from "../../utils/useAppNavigation";
-import { useSetupPlaceholder } from "../facility/useSetupPlaceholder";
+import { Screen } from "../../components/layout/Screen";
+import { SearchInput } from "../../components/filters/SearchInput";
+import { RowSection } from "../../components/layout/Section";
+import { useAppNavigation } from "../../routing/useAppNavigation";
+import { useSetupPlaceholder } from "../../components/facility/useSetupPlaceholder";
 import { RecordPanel } from "./RecordLayout";
 
 export type HouseholdFormName = "RegistrationRequest" | "AgreementForm" | "ContributionForm";

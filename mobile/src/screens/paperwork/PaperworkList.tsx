@@ -8,12 +8,12 @@ import type { Action } from "../../components/Button";
 import { Card } from "../../components/Card";
 import type { PlaceholderProps } from "../../components/Placeholder";
 import { QueryList } from "../../components/QueryList";
-import { Screen } from "../../components/Screen";
-import { SearchInput } from "../../components/SearchInput";
-import { SegmentedFilter } from "../../components/SegmentedFilter";
-import { SplitView, useDetailSelection } from "../../components/SplitView";
-import { useDebouncedSearch } from "../documents/useDebouncedSearch";
-import { useIsChildReadOnly } from "../privacy/useIsChildReadOnly";
+import { Screen } from "../../components/layout/Screen";
+import { SearchInput } from "../../components/filters/SearchInput";
+import { SegmentedFilter } from "../../components/filters/SegmentedFilter";
+import { SplitView, useDetailSelection } from "../../components/layout/SplitView";
+import { useDebouncedSearch } from "../../components/documents/useDebouncedSearch";
+import { useIsChildReadOnly } from "../../components/children/useIsChildReadOnly";
 
 export type PaperworkListScreenProps = StaticScreenProps<{ childId?: string; filter?: PaperworkFilter } | undefined>;
 

@@ -1,16 +1,12 @@
 import type { PaperworkRecord } from "@nidelle/contracts";
 import type { ReactElement, ReactNode } from "react";
 import { useTranslation } from "react-i18next";
-import { View } from "react-native";
 import { useSession } from "../../auth/useSession";
-import { AppText } from "../../components/AppText";
 import { IconButton } from "../../components/Button";
-import { Card } from "../../components/Card";
 import { DestructiveButton } from "../../components/ConfirmDialog";
-import type { Fact } from "../../components/FactList";
 import { QueryContent, type QueryState } from "../../components/QueryContent";
-import { ScrollContent } from "../../components/ScrollContent";
-import { useIsChildReadOnly } from "../privacy/useIsChildReadOnly";
+import { ScrollContent } from "../../components/layout/ScrollContent";
+import { useIsChildReadOnly } from "../../components/children/useIsChildReadOnly";
 
 /** A record's row is both a list item, with `onPress`, and the heading of its screen, with `trailing`. */
 export interface RecordRowProps<Item> {
@@ -29,24 +25,6 @@ export function RecordPanel<Item>({ query, children }: RecordPanelProps<Item>): 
     <ScrollContent onRefresh={query.refetch}>
       <QueryContent query={query}>{children}</QueryContent>
     </ScrollContent>
-  );
-}
-
-/** Unlike FactList, it puts each value under its label, which suits long text. Empty values are omitted. */
-export function FactCard({ facts }: { facts: Fact[] }): ReactElement {
-  return (
-    <Card className="gap-3 p-4">
-      {facts
-        .filter(({ value }) => value)
-        .map(({ label, value }) => (
-          <View key={label}>
-            <AppText variant="caption" color="secondary">
-              {label}
-            </AppText>
-            <AppText selectable>{value}</AppText>
-          </View>
-        ))}
-    </Card>
   );
 }
 

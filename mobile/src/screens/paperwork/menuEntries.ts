@@ -1,5 +1,5 @@
 import { HOUSEHOLD_RECORD_ROLES, ROLES, STAFF_ROLES } from "@nidelle/contracts";
-import type { MenuEntry } from "../more/menuEntry";
+import type { MenuEntry } from "../../routing/menuEntry";
 
 interface PaperworkListEntry extends Pick<MenuEntry, "icon" | "roles" | "region" | "getLabel"> {
   screen: "AccidentReportList" | "RegistrationList" | "AgreementList" | "ContributionList";

@@ -4,7 +4,7 @@ import { useState, type ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { useAuditEvents } from "../../api/privacy";
 import { QueryList } from "../../components/QueryList";
-import { Screen } from "../../components/Screen";
+import { Screen } from "../../components/layout/Screen";
 import { AuditEventRow } from "./AuditEventRow";
 import { AuditFilters } from "./AuditFilters";
 

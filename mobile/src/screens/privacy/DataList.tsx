@@ -3,7 +3,7 @@ import { View } from "react-native";
 import { AppText } from "../../components/AppText";
 import { Card } from "../../components/Card";
 import { Icon, type IconName } from "../../components/Icon";
-import { Section } from "../../components/Section";
+import { Section } from "../../components/layout/Section";
 
 interface DataListProps {
   title: string;

@@ -7,10 +7,10 @@ import { Button } from "../../components/Button";
 import { ConfirmDialog } from "../../components/ConfirmDialog";
 import { TextControl } from "../../components/form/TextField";
 import { Notice } from "../../components/Notice";
-import { Screen } from "../../components/Screen";
-import { ScrollContent } from "../../components/ScrollContent";
+import { Screen } from "../../components/layout/Screen";
+import { ScrollContent } from "../../components/layout/ScrollContent";
 import { useUnsentEntries } from "../../offline/useOutbox";
-import { useAppNavigation } from "../../utils/useAppNavigation";
+import { useAppNavigation } from "../../routing/useAppNavigation";
 import { DataList } from "./DataList";
 
 function DeletionDialog({ onClose }: { onClose(): void }): ReactElement {

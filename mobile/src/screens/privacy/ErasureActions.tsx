@@ -9,7 +9,7 @@ import { TextControl } from "../../components/form/TextField";
 import { Notice } from "../../components/Notice";
 import { useToast } from "../../components/Toast";
 import { useFormatters } from "../../i18n/useFormatters";
-import { useAppNavigation } from "../../utils/useAppNavigation";
+import { useAppNavigation } from "../../routing/useAppNavigation";
 
 interface ErasureActionsProps {
   child: Child;

@@ -7,8 +7,8 @@ import { Avatar } from "../../components/Avatar";
 import { Card } from "../../components/Card";
 import { ListRow } from "../../components/ListRow";
 import { QueryList } from "../../components/QueryList";
-import { Screen } from "../../components/Screen";
-import { useAppNavigation } from "../../utils/useAppNavigation";
+import { Screen } from "../../components/layout/Screen";
+import { useAppNavigation } from "../../routing/useAppNavigation";
 
 export function FamilyArchiveListScreen(): ReactElement {
   const { t } = useTranslation("privacy");

@@ -4,7 +4,7 @@ import { Avatar } from "../../components/Avatar";
 import { Card } from "../../components/Card";
 import { IconTile } from "../../components/Icon";
 import { ListRow } from "../../components/ListRow";
-import { SearchInput } from "../../components/SearchInput";
+import { SearchInput } from "../../components/filters/SearchInput";
 import { Sheet } from "../../components/Sheet";
 import { FilterButton } from "./FilterButton";
 

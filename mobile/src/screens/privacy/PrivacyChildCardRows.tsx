@@ -4,7 +4,7 @@ import { useTranslation } from "react-i18next";
 import { IconTile } from "../../components/Icon";
 import { ListRow } from "../../components/ListRow";
 import { useFormatters } from "../../i18n/useFormatters";
-import { useAppNavigation } from "../../utils/useAppNavigation";
+import { useAppNavigation } from "../../routing/useAppNavigation";
 
 export function PrivacyChildCardRows({ child }: { child: Child }): ReactElement | null {
   const { t } = useTranslation("privacy");

@@ -10,9 +10,9 @@ import { Card } from "../../components/Card";
 import { IconTile } from "../../components/Icon";
 import { ListRow } from "../../components/ListRow";
 import { QueryList } from "../../components/QueryList";
-import { Screen } from "../../components/Screen";
+import { Screen } from "../../components/layout/Screen";
 import { useFormatters } from "../../i18n/useFormatters";
-import { useAppNavigation } from "../../utils/useAppNavigation";
+import { useAppNavigation } from "../../routing/useAppNavigation";
 
 function RetentionHeader(): ReactElement {
   const { t } = useTranslation("privacy");

@@ -1,4 +1,4 @@
-import type { MenuEntry } from "../more/menuEntry";
+import type { MenuEntry } from "../../routing/menuEntry";
 
 export const reportMenuEntries: MenuEntry[] = [
   {

@@ -9,7 +9,7 @@ import { FieldFrame } from "../../../components/form/FieldFrame";
 import { ErrorNotice, Notice } from "../../../components/Notice";
 import { QueryContent } from "../../../components/QueryContent";
 import { Sheet } from "../../../components/Sheet";
-import { TwoColumns } from "../../../components/TwoColumns";
+import { TwoColumns } from "../../../components/layout/TwoColumns";
 import { useFilteredNotes } from "./useFilteredNotes";
 
 export interface AssistProps {

@@ -3,7 +3,7 @@ import { View } from "react-native";
 import { useMediaDetails } from "../../../api/media";
 import { Icon } from "../../../components/Icon";
 import { useQueuedUploads } from "../../../media/useMediaUpload";
-import { MediaThumbnail, PersistedMediaThumbnail } from "../../media/MediaThumbnail";
+import { MediaThumbnail, PersistedMediaThumbnail } from "../../../components/media/MediaThumbnail";
 
 function UploadedMediaThumbnail({ mediaId }: { mediaId: string }): ReactElement {
   const { data: media } = useMediaDetails(mediaId);

@@ -6,7 +6,7 @@ import { useDomainProgress } from "../../../api/observations";
 import { AppText } from "../../../components/AppText";
 import { Card } from "../../../components/Card";
 import { LineChart } from "../../../components/charts/LineChart";
-import { Section } from "../../../components/Section";
+import { Section } from "../../../components/layout/Section";
 
 /** Includes the months with no score, so that the horizontal axis is proportional to time. */
 function listMonths(first: DomainProgress, last: DomainProgress): DateTime[] {

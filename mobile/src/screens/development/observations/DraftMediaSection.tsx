@@ -7,8 +7,8 @@ import { useToast } from "../../../components/Toast";
 import type { LocalMedia } from "../../../media/localMedia";
 import { deletePersistedMedia, type PersistedMedia } from "../../../media/persistedMedia";
 import { useAdapters } from "../../../runtime/useRuntime";
-import { MediaPickerSheet } from "../../media/MediaPicker";
-import { PersistedMediaThumbnail } from "../../media/MediaThumbnail";
+import { MediaPickerSheet } from "../../../components/media/MediaPicker";
+import { PersistedMediaThumbnail } from "../../../components/media/MediaThumbnail";
 import { AttachedMediaThumbnail } from "./AttachedMediaThumbnail";
 import type { DraftControls } from "./useObservationDraft";
 

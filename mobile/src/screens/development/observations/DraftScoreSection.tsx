@@ -5,7 +5,7 @@ import { View } from "react-native";
 import { AppText } from "../../../components/AppText";
 import { ChipGroup } from "../../../components/Chip";
 import { ConfirmDialog } from "../../../components/ConfirmDialog";
-import { Section } from "../../../components/Section";
+import { Section } from "../../../components/layout/Section";
 import { DomainScoreCard } from "./DomainScoreCard";
 import type { DraftControls } from "./useObservationDraft";
 

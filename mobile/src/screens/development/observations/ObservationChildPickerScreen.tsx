@@ -1,7 +1,7 @@
 import type { ReactElement } from "react";
 import { useTranslation } from "react-i18next";
-import { Screen } from "../../../components/Screen";
-import { useAppNavigation } from "../../../utils/useAppNavigation";
+import { Screen } from "../../../components/layout/Screen";
+import { useAppNavigation } from "../../../routing/useAppNavigation";
 import { ObservedChildList } from "./ObservedChildList";
 
 export function ObservationChildPickerScreen(): ReactElement {

@@ -10,10 +10,10 @@ import { AppText } from "../../../components/AppText";
 import { Badge } from "../../../components/Badge";
 import { Card } from "../../../components/Card";
 import { QueryList } from "../../../components/QueryList";
-import { Screen } from "../../../components/Screen";
+import { Screen } from "../../../components/layout/Screen";
 import { useFormatters } from "../../../i18n/useFormatters";
 import { usePendingEntries } from "../../../offline/useOutbox";
-import { useAppNavigation } from "../../../utils/useAppNavigation";
+import { useAppNavigation } from "../../../routing/useAppNavigation";
 import { DomainProgressChart } from "./DomainProgressChart";
 
 interface ObservationItem extends Pick<

@@ -1,9 +1,9 @@
 import type { ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { useChildren } from "../../../api/children";
-import { Screen } from "../../../components/Screen";
-import { SplitView, useDetailSelection } from "../../../components/SplitView";
-import { useAppNavigation } from "../../../utils/useAppNavigation";
+import { Screen } from "../../../components/layout/Screen";
+import { SplitView, useDetailSelection } from "../../../components/layout/SplitView";
+import { useAppNavigation } from "../../../routing/useAppNavigation";
 import { ObservationListPanel } from "./ObservationListScreen";
 import { ObservedChildList } from "./ObservedChildList";
 

@@ -19,11 +19,11 @@ import { ProgressBar } from "../../../components/charts/ProgressBar";
 import { DestructiveButton } from "../../../components/ConfirmDialog";
 import { FactList } from "../../../components/FactList";
 import { QueryContent } from "../../../components/QueryContent";
-import { Screen } from "../../../components/Screen";
-import { ScrollContent } from "../../../components/ScrollContent";
-import { Section } from "../../../components/Section";
+import { Screen } from "../../../components/layout/Screen";
+import { ScrollContent } from "../../../components/layout/ScrollContent";
+import { Section } from "../../../components/layout/Section";
 import { useFormatters } from "../../../i18n/useFormatters";
-import { useAppNavigation } from "../../../utils/useAppNavigation";
+import { useAppNavigation } from "../../../routing/useAppNavigation";
 import { AttachedMediaThumbnail } from "./AttachedMediaThumbnail";
 
 function ObservationActions({ observationId }: { observationId: string }): ReactElement {

@@ -14,14 +14,14 @@ import { useSession, useToday } from "../../../auth/useSession";
 import { Avatar } from "../../../components/Avatar";
 import { Badge } from "../../../components/Badge";
 import { Card } from "../../../components/Card";
-import { GroupChips } from "../../../components/GroupChips";
+import { GroupChips } from "../../../components/filters/GroupChips";
 import { ListRow } from "../../../components/ListRow";
 import { Notice } from "../../../components/Notice";
 import { QueryList } from "../../../components/QueryList";
-import { SearchInput } from "../../../components/SearchInput";
+import { SearchInput } from "../../../components/filters/SearchInput";
 import { useFormatters } from "../../../i18n/useFormatters";
-import { useGroupOptions } from "../../facility/useGroupOptions";
-import { useSetupPlaceholder } from "../../facility/useSetupPlaceholder";
+import { useGroupOptions } from "../../../components/facility/useGroupOptions";
+import { useSetupPlaceholder } from "../../../components/facility/useSetupPlaceholder";
 
 interface ObservedChild extends Child {
   /** The date of the latest observation, or an empty string when there is none. */

@@ -5,7 +5,7 @@ import { useCopyWeekPlan } from "../../../api/planItems";
 import { ChipGroup, type Option } from "../../../components/Chip";
 import { ConfirmDialog } from "../../../components/ConfirmDialog";
 import { useToast } from "../../../components/Toast";
-import { WeekStepper } from "../../../components/WeekStepper";
+import { WeekStepper } from "../../../components/filters/WeekStepper";
 
 interface CopyWeekDialogProps {
   source: WeekPlanQuery;

@@ -3,7 +3,7 @@ import type { ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { Card } from "../../../components/Card";
 import { ProgressBar } from "../../../components/charts/ProgressBar";
-import { Section } from "../../../components/Section";
+import { Section } from "../../../components/layout/Section";
 
 export function CoverageSection({ plan }: { plan: WeekPlan }): ReactElement {
   const { t } = useTranslation("development");

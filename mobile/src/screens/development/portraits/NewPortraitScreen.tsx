@@ -9,7 +9,7 @@ import { DateTimeField } from "../../../components/form/DateTimeField";
 import { FormScreen } from "../../../components/form/FormScreen";
 import { useSchemaForm } from "../../../components/form/useSchemaForm";
 import { Notice } from "../../../components/Notice";
-import { useAppNavigation } from "../../../utils/useAppNavigation";
+import { useAppNavigation } from "../../../routing/useAppNavigation";
 
 /** `dueDate` selects the proposed period. The default is the current one. */
 export function NewPortraitScreen({ route }: StaticScreenProps<{ childId: string; dueDate?: string }>): ReactElement {

@@ -7,7 +7,7 @@ import { RequestError } from "../../../api/requestError";
 import { Button } from "../../../components/Button";
 import { DestructiveButton } from "../../../components/ConfirmDialog";
 import { useToast } from "../../../components/Toast";
-import { useAppNavigation } from "../../../utils/useAppNavigation";
+import { useAppNavigation } from "../../../routing/useAppNavigation";
 
 export function PortraitFooter({ portrait }: { portrait: Portrait }): ReactElement {
   const { id: portraitId, documentId, version } = portrait;

@@ -8,8 +8,8 @@ import { Avatar } from "../../../components/Avatar";
 import { Card } from "../../../components/Card";
 import { ListRow } from "../../../components/ListRow";
 import { QueryList } from "../../../components/QueryList";
-import { Screen } from "../../../components/Screen";
-import { useAppNavigation } from "../../../utils/useAppNavigation";
+import { Screen } from "../../../components/layout/Screen";
+import { useAppNavigation } from "../../../routing/useAppNavigation";
 import { PortraitStatusBadge } from "./PortraitStatusBadge";
 import { usePortraitPeriodFormatter } from "./usePortraitPeriodFormatter";
 

@@ -10,13 +10,13 @@ import { IconButton } from "../../../components/Button";
 import { Card } from "../../../components/Card";
 import { ProgressBar } from "../../../components/charts/ProgressBar";
 import type { Option } from "../../../components/Chip";
-import { GroupChips } from "../../../components/GroupChips";
+import { GroupChips } from "../../../components/filters/GroupChips";
 import { ListRow } from "../../../components/ListRow";
 import { Notice } from "../../../components/Notice";
 import { QueryList } from "../../../components/QueryList";
-import { Screen } from "../../../components/Screen";
+import { Screen } from "../../../components/layout/Screen";
 import { useFormatters } from "../../../i18n/useFormatters";
-import { useAppNavigation } from "../../../utils/useAppNavigation";
+import { useAppNavigation } from "../../../routing/useAppNavigation";
 import { PortraitStatusBadge } from "./PortraitStatusBadge";
 import { usePortraitPeriodFormatter } from "./usePortraitPeriodFormatter";
 

@@ -9,10 +9,10 @@ import { Button } from "../../../components/Button";
 import { FactList } from "../../../components/FactList";
 import { ErrorNotice } from "../../../components/Notice";
 import { QueryContent } from "../../../components/QueryContent";
-import { Screen } from "../../../components/Screen";
-import { ScrollContent } from "../../../components/ScrollContent";
-import { useAppNavigation } from "../../../utils/useAppNavigation";
-import { SignatureControl } from "../../documents/SignatureControl";
+import { Screen } from "../../../components/layout/Screen";
+import { ScrollContent } from "../../../components/layout/ScrollContent";
+import { useAppNavigation } from "../../../routing/useAppNavigation";
+import { SignatureControl } from "../../../components/documents/SignatureControl";
 
 function PublicationForm({ portrait, version }: { portrait: Portrait; version: number }): ReactElement {
   const { t } = useTranslation("development");

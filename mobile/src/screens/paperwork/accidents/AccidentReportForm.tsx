@@ -24,7 +24,7 @@ import { TextField } from "../../../components/form/TextField";
 import { useSchemaForm } from "../../../components/form/useSchemaForm";
 import { Notice } from "../../../components/Notice";
 import { useAdapters } from "../../../runtime/useRuntime";
-import { ChildField } from "../ChildField";
+import { ChildField } from "../../../components/documents/ChildField";
 import { FamilyContactSection } from "./FamilyContactSection";
 import { PhraseField } from "./PhraseField";
 import { useAccidentDraft } from "./useAccidentDraft";

@@ -11,7 +11,7 @@ import { FormLoader } from "../../../components/form/FormLoader";
 import { useToast } from "../../../components/Toast";
 import type { SubmissionResult } from "../../../offline/outbox";
 import { useAdapters } from "../../../runtime/useRuntime";
-import { useAppNavigation } from "../../../utils/useAppNavigation";
+import { useAppNavigation } from "../../../routing/useAppNavigation";
 import { AccidentReportForm } from "./AccidentReportForm";
 
 interface NewAccidentReportFormProps {

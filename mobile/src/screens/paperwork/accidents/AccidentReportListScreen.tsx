@@ -3,7 +3,7 @@ import type { ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { useAccidentReports } from "../../../api/accidentReports";
 import { useSession } from "../../../auth/useSession";
-import { useAppNavigation } from "../../../utils/useAppNavigation";
+import { useAppNavigation } from "../../../routing/useAppNavigation";
 import { PaperworkList, usePaperworkFilters, type PaperworkListScreenProps } from "../PaperworkList";
 import { AccidentReportRow } from "./AccidentReportRow";
 import { AccidentReportPanel } from "./AccidentReportScreen";

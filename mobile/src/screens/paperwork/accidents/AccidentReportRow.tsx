@@ -6,7 +6,7 @@ import { Avatar } from "../../../components/Avatar";
 import { Badge } from "../../../components/Badge";
 import { ListRow } from "../../../components/ListRow";
 import { useFormatters } from "../../../i18n/useFormatters";
-import { DocumentStateBadge } from "../../documents/DocumentStateBadge";
+import { DocumentStateBadge } from "../../../components/documents/DocumentStateBadge";
 import type { RecordRowProps } from "../RecordLayout";
 
 export function AccidentReportRow({ record, ...rowProps }: RecordRowProps<AccidentReport>): ReactElement {

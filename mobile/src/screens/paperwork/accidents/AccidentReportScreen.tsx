@@ -6,14 +6,14 @@ import { useAccidentReport, useArchiveAccidentReport, useReviewAccidentReport } 
 import { useSession } from "../../../auth/useSession";
 import { Button } from "../../../components/Button";
 import { Card } from "../../../components/Card";
-import { FactList } from "../../../components/FactList";
+import { FactCard, FactList } from "../../../components/FactList";
 import { ErrorNotice, Notice } from "../../../components/Notice";
-import { Screen } from "../../../components/Screen";
+import { Screen } from "../../../components/layout/Screen";
 import { useFormatters } from "../../../i18n/useFormatters";
-import { useAppNavigation } from "../../../utils/useAppNavigation";
-import { SignatureStatusCard } from "../../documents/SignatureStatusCard";
-import { useIsChildReadOnly } from "../../privacy/useIsChildReadOnly";
-import { ArchiveButton, EditButton, FactCard, RecordPanel } from "../RecordLayout";
+import { useAppNavigation } from "../../../routing/useAppNavigation";
+import { SignatureStatusCard } from "../../../components/documents/SignatureStatusCard";
+import { useIsChildReadOnly } from "../../../components/children/useIsChildReadOnly";
+import { ArchiveButton, EditButton, RecordPanel } from "../RecordLayout";
 import { AccidentReportRow } from "./AccidentReportRow";
 import { FamilyContactSection } from "./FamilyContactSection";
 

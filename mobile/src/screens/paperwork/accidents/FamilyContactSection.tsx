@@ -1,7 +1,7 @@
 import type { ReactElement } from "react";
 import { useSafetyProfile } from "../../../api/safetyProfiles";
 import { QueryContent } from "../../../components/QueryContent";
-import { SafetyContactSection } from "../../meals/SafetyContactSection";
+import { SafetyContactSection } from "../../../components/meals/SafetyContactSection";
 
 /** The guardians and emergency contacts, with call buttons. It works offline. */
 export function FamilyContactSection({ childId }: { childId: string }): ReactElement {

@@ -2,7 +2,7 @@ import type { ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { useUnsentAccidentReports } from "../../../api/accidentReports";
 import { AlertCard } from "../../../components/AlertCard";
-import { useAppNavigation } from "../../../utils/useAppNavigation";
+import { useAppNavigation } from "../../../routing/useAppNavigation";
 
 export function UnsentAccidentAlert(): ReactElement | null {
   const { t } = useTranslation("paperwork");

@@ -13,7 +13,7 @@ import type { z } from "zod";
 import { ChoiceField, MultiChoiceField } from "../../../components/form/ChoiceField";
 import { DateTimeField } from "../../../components/form/DateTimeField";
 import { TextField } from "../../../components/form/TextField";
-import { ScheduleField } from "../../children/ScheduleField";
+import { ScheduleField } from "../../../components/children/ScheduleField";
 import { AmountField } from "../AmountField";
 import { FormHeading } from "../FormHeading";
 import { RepeatedFields } from "../RepeatedFields";

@@ -21,8 +21,8 @@ import { useSchemaForm } from "../../../components/form/useSchemaForm";
 import { Notice } from "../../../components/Notice";
 import type { LocalMedia } from "../../../media/localMedia";
 import { useMediaUpload } from "../../../media/useMediaUpload";
-import { useAppNavigation } from "../../../utils/useAppNavigation";
-import { FileControl } from "../../media/FileControl";
+import { useAppNavigation } from "../../../routing/useAppNavigation";
+import { FileControl } from "../../../components/media/FileControl";
 import { HouseholdCard } from "../HouseholdCard";
 import { AgreementFeeFields, AgreementPeriodFields } from "./AgreementFields";
 

@@ -8,15 +8,16 @@ import { Avatar } from "../../../components/Avatar";
 import { Badge } from "../../../components/Badge";
 import { Button } from "../../../components/Button";
 import { Card } from "../../../components/Card";
+import { FactCard } from "../../../components/FactList";
 import { ListRow } from "../../../components/ListRow";
 import { Notice } from "../../../components/Notice";
-import { Screen } from "../../../components/Screen";
+import { Screen } from "../../../components/layout/Screen";
 import { useFormatters } from "../../../i18n/useFormatters";
-import { useAppNavigation } from "../../../utils/useAppNavigation";
-import { DocumentStateBadge } from "../../documents/DocumentStateBadge";
-import { SignatureStatusCard } from "../../documents/SignatureStatusCard";
-import { ArchiveButton, EditButton, FactCard, RecordPanel, type RecordRowProps } from "../RecordLayout";
-import { usePaperworkFormatters } from "../usePaperworkFormatters";
+import { useAppNavigation } from "../../../routing/useAppNavigation";
+import { DocumentStateBadge } from "../../../components/documents/DocumentStateBadge";
+import { SignatureStatusCard } from "../../../components/documents/SignatureStatusCard";
+import { ArchiveButton, EditButton, RecordPanel, type RecordRowProps } from "../RecordLayout";
+import { usePaperworkFormatters } from "../../../components/paperwork/usePaperworkFormatters";
 
 const EXPIRY_WARNING_DAY_COUNT = 30;
 

@@ -16,11 +16,11 @@ import { Card } from "../../../components/Card";
 import { ChipGroup } from "../../../components/Chip";
 import { ConfirmDialog } from "../../../components/ConfirmDialog";
 import { ListRow } from "../../../components/ListRow";
-import { Section } from "../../../components/Section";
+import { Section } from "../../../components/layout/Section";
 import type { LocalMedia } from "../../../media/localMedia";
 import { useMediaUpload } from "../../../media/useMediaUpload";
-import { useAppNavigation } from "../../../utils/useAppNavigation";
-import { FileControl } from "../../media/FileControl";
+import { useAppNavigation } from "../../../routing/useAppNavigation";
+import { FileControl } from "../../../components/media/FileControl";
 
 interface AttachmentDialogProps {
   applicationId: string;

@@ -20,7 +20,7 @@ import { SwitchField } from "../../../components/form/SwitchField";
 import { TextField } from "../../../components/form/TextField";
 import { useSchemaForm } from "../../../components/form/useSchemaForm";
 import { HouseholdCard } from "../HouseholdCard";
-import { usePaperworkFormatters } from "../usePaperworkFormatters";
+import { usePaperworkFormatters } from "../../../components/paperwork/usePaperworkFormatters";
 import { MissingRateAlert } from "./MissingRateAlert";
 
 function YearRate({ year }: { year: number }): ReactElement | null {

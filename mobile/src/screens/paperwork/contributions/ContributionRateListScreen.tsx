@@ -6,10 +6,10 @@ import { useToday } from "../../../auth/useSession";
 import { AppText } from "../../../components/AppText";
 import { Card } from "../../../components/Card";
 import { ListRow } from "../../../components/ListRow";
-import { Screen } from "../../../components/Screen";
-import { useAppNavigation } from "../../../utils/useAppNavigation";
+import { Screen } from "../../../components/layout/Screen";
+import { useAppNavigation } from "../../../routing/useAppNavigation";
 import { RecordPanel } from "../RecordLayout";
-import { usePaperworkFormatters } from "../usePaperworkFormatters";
+import { usePaperworkFormatters } from "../../../components/paperwork/usePaperworkFormatters";
 import { MissingRateAlert } from "./MissingRateAlert";
 
 export function ContributionRateListScreen(): ReactElement {

@@ -1,7 +1,7 @@
 import type { ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { AlertCard } from "../../../components/AlertCard";
-import { useAppNavigation } from "../../../utils/useAppNavigation";
+import { useAppNavigation } from "../../../routing/useAppNavigation";
 
 export function MissingRateAlert({ year }: { year: number }): ReactElement {
   const { t } = useTranslation("paperwork");

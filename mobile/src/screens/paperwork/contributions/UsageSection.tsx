@@ -9,7 +9,7 @@ import { Card } from "../../../components/Card";
 import { ProgressBar } from "../../../components/charts/ProgressBar";
 import { Notice } from "../../../components/Notice";
 import { QueryContent } from "../../../components/QueryContent";
-import { usePaperworkFormatters } from "../usePaperworkFormatters";
+import { usePaperworkFormatters } from "../../../components/paperwork/usePaperworkFormatters";
 import { MissingRateAlert } from "./MissingRateAlert";
 
 function DayCountBar({ label, dayCount }: { label: string; dayCount: ContributionDayCount }): ReactElement {

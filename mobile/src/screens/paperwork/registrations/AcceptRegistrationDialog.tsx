@@ -3,10 +3,10 @@ import type { ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { useAcceptRegistration, useRegistrationChanges } from "../../../api/registrations";
 import { ConfirmDialog } from "../../../components/ConfirmDialog";
+import { FactCard } from "../../../components/FactList";
 import { Notice } from "../../../components/Notice";
 import { QueryContent } from "../../../components/QueryContent";
-import { FactCard } from "../RecordLayout";
-import { useRegistrationFacts } from "./useRegistrationFacts";
+import { useRegistrationFacts } from "../../../components/paperwork/useRegistrationFacts";
 
 function ChangeSummary({
   changes,

@@ -12,8 +12,8 @@ import { DateTimeField } from "../../../components/form/DateTimeField";
 import { SwitchField } from "../../../components/form/SwitchField";
 import { TextField } from "../../../components/form/TextField";
 import { Notice } from "../../../components/Notice";
-import { ScheduleField } from "../../children/ScheduleField";
-import { AllergyFields } from "../../meals/AllergyFields";
+import { ScheduleField } from "../../../components/children/ScheduleField";
+import { AllergyFields } from "../../../components/meals/AllergyFields";
 import { FormHeading } from "../FormHeading";
 import { RepeatedFields } from "../RepeatedFields";
 

@@ -14,7 +14,7 @@ import { FormScreen } from "../../../components/form/FormScreen";
 import { SwitchControl } from "../../../components/form/SwitchField";
 import { useSchemaForm } from "../../../components/form/useSchemaForm";
 import { Notice } from "../../../components/Notice";
-import { useAppNavigation } from "../../../utils/useAppNavigation";
+import { useAppNavigation } from "../../../routing/useAppNavigation";
 import { ContactFields, DietaryFields, HealthFields, IdentityFields } from "./RegistrationFields";
 
 function RegistrationForm({ registration }: { registration: Registration }): ReactElement {

@@ -8,7 +8,7 @@ import { AppText } from "../../../components/AppText";
 import { FormScreen } from "../../../components/form/FormScreen";
 import { SwitchField } from "../../../components/form/SwitchField";
 import { useSchemaForm } from "../../../components/form/useSchemaForm";
-import { useAppNavigation } from "../../../utils/useAppNavigation";
+import { useAppNavigation } from "../../../routing/useAppNavigation";
 import { HouseholdCard } from "../HouseholdCard";
 
 export function RegistrationRequestScreen({ route }: StaticScreenProps<Household>): ReactElement {

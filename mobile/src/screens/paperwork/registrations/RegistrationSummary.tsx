@@ -1,9 +1,9 @@
 import type { RegistrationAnswers } from "@nidelle/contracts";
 import type { ReactElement } from "react";
 import { useTranslation } from "react-i18next";
-import { Section } from "../../../components/Section";
-import { FactCard } from "../RecordLayout";
-import { useRegistrationFacts } from "./useRegistrationFacts";
+import { FactCard } from "../../../components/FactList";
+import { Section } from "../../../components/layout/Section";
+import { useRegistrationFacts } from "../../../components/paperwork/useRegistrationFacts";
 
 export function RegistrationSummary({ answers }: { answers: RegistrationAnswers }): ReactElement[] {
   const { t } = useTranslation("paperwork");

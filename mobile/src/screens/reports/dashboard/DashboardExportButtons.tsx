@@ -8,7 +8,7 @@ import { useSession } from "../../../auth/useSession";
 import { Button } from "../../../components/Button";
 import { useToast } from "../../../components/Toast";
 import { useAdapters } from "../../../runtime/useRuntime";
-import { useAppNavigation } from "../../../utils/useAppNavigation";
+import { useAppNavigation } from "../../../routing/useAppNavigation";
 import { formatCsv, type CsvCell } from "./csv";
 
 function convertToPercentage(rate: number | null): number | null {

@@ -5,7 +5,7 @@ import { useGroups } from "../../../api/facility";
 import { useToday } from "../../../auth/useSession";
 import { ChipGroup } from "../../../components/Chip";
 import { DateTimeControl } from "../../../components/form/DateTimeField";
-import { TwoColumns } from "../../../components/TwoColumns";
+import { TwoColumns } from "../../../components/layout/TwoColumns";
 
 const PERIOD_CHOICES = ["last30Days", "thisWeek", "thisMonth", "lastMonth", "last12Months", "custom"] as const;
 type PeriodChoice = (typeof PERIOD_CHOICES)[number];

@@ -10,7 +10,7 @@ import { ListRow } from "../../../components/ListRow";
 import { Notice } from "../../../components/Notice";
 import { QueryContent } from "../../../components/QueryContent";
 import { useToast } from "../../../components/Toast";
-import { useAppNavigation } from "../../../utils/useAppNavigation";
+import { useAppNavigation } from "../../../routing/useAppNavigation";
 import { ChildSheetRow } from "./ChildSheetRow";
 import { SheetIssueSection } from "./SheetIssueSection";
 import { SheetNotices } from "./SheetNotices";

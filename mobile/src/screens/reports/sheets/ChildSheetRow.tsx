@@ -5,7 +5,7 @@ import { Avatar } from "../../../components/Avatar";
 import { Badge } from "../../../components/Badge";
 import { Card } from "../../../components/Card";
 import { ListRow } from "../../../components/ListRow";
-import { DocumentStateBadge } from "../../documents/DocumentStateBadge";
+import { DocumentStateBadge } from "../../../components/documents/DocumentStateBadge";
 import { hasCurrentSignature } from "./sheetStatus";
 
 export function ChildSheetRow({ sheet, onPress }: { sheet: ChildSheet; onPress?: () => void }): ReactElement {

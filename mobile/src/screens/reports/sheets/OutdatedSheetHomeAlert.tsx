@@ -3,7 +3,7 @@ import type { ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { AlertCard } from "../../../components/AlertCard";
 import { useFormatters } from "../../../i18n/useFormatters";
-import { useAppNavigation } from "../../../utils/useAppNavigation";
+import { useAppNavigation } from "../../../routing/useAppNavigation";
 
 export function OutdatedSheetHomeAlert({ home }: { home: Home }): ReactElement | null {
   const { t } = useTranslation("reports");

@@ -19,7 +19,7 @@ import { Notice } from "../../../components/Notice";
 import { useToast } from "../../../components/Toast";
 import { useFormatters } from "../../../i18n/useFormatters";
 import { useAdapters } from "../../../runtime/useRuntime";
-import { useAppNavigation } from "../../../utils/useAppNavigation";
+import { useAppNavigation } from "../../../routing/useAppNavigation";
 import { hasCurrentDocument, hasCurrentSignature, needsSending } from "./sheetStatus";
 
 function SheetProgress({ label, count, total }: { label: string; count: number; total: number }): ReactElement {

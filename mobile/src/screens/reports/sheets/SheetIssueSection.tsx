@@ -4,9 +4,9 @@ import { useTranslation } from "react-i18next";
 import { Card } from "../../../components/Card";
 import { IconTile } from "../../../components/Icon";
 import { ListRow } from "../../../components/ListRow";
-import { Section } from "../../../components/Section";
+import { Section } from "../../../components/layout/Section";
 import { useFormatters } from "../../../i18n/useFormatters";
-import { useAppNavigation } from "../../../utils/useAppNavigation";
+import { useAppNavigation } from "../../../routing/useAppNavigation";
 
 const MAX_VISIBLE_ISSUE_COUNT = 5;
 

@@ -19,7 +19,7 @@ import { FormScreen } from "../../../components/form/FormScreen";
 import { NumberField } from "../../../components/form/NumberField";
 import { useSchemaForm } from "../../../components/form/useSchemaForm";
 import { Notice } from "../../../components/Notice";
-import { Section } from "../../../components/Section";
+import { Section } from "../../../components/layout/Section";
 import { useFormatters } from "../../../i18n/useFormatters";
 
 type SheetKey = { childId: string; from: string; to: string };

@@ -3,7 +3,7 @@ import type { ReactElement } from "react";
 import { useSheetSettings } from "../../../api/reports";
 import { SkeletonRows } from "../../../components/Placeholder";
 import { QueryContent } from "../../../components/QueryContent";
-import { ScrollContent } from "../../../components/ScrollContent";
+import { ScrollContent } from "../../../components/layout/ScrollContent";
 
 interface SheetPeriodLoaderProps {
   params?: Partial<DatePeriod>;

@@ -13,7 +13,7 @@ import { useToday } from "../../../auth/useSession";
 import { AppText } from "../../../components/AppText";
 import { IconButton } from "../../../components/Button";
 import { DateTimeControl } from "../../../components/form/DateTimeField";
-import { SegmentedFilter } from "../../../components/SegmentedFilter";
+import { SegmentedFilter } from "../../../components/filters/SegmentedFilter";
 import { useFormatters } from "../../../i18n/useFormatters";
 
 const PERIOD_TYPES = ["month", "fourWeeks"] as const;

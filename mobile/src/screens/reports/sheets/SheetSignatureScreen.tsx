@@ -8,12 +8,12 @@ import { AppText } from "../../../components/AppText";
 import { Button } from "../../../components/Button";
 import { FactList } from "../../../components/FactList";
 import { ErrorNotice } from "../../../components/Notice";
-import { Screen } from "../../../components/Screen";
-import { ScrollContent } from "../../../components/ScrollContent";
+import { Screen } from "../../../components/layout/Screen";
+import { ScrollContent } from "../../../components/layout/ScrollContent";
 import { useToast } from "../../../components/Toast";
 import { useFormatters } from "../../../i18n/useFormatters";
-import { useAppNavigation } from "../../../utils/useAppNavigation";
-import { SignatureControl } from "../../documents/SignatureControl";
+import { useAppNavigation } from "../../../routing/useAppNavigation";
+import { SignatureControl } from "../../../components/documents/SignatureControl";
 import { needsSending } from "./sheetStatus";
 
 /** With no `childId`, the signature applies to every sheet of the period. */

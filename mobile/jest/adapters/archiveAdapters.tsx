@@ -1,0 +1,3 @@
+export function createArchiveAdapters() {
+  return { archives: { saveArchive: jest.fn(async () => undefined) } };
+}

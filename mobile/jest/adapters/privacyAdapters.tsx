@@ -1,3 +1,0 @@
-export function createPrivacyAdapters() {
-  return { archives: { saveArchive: jest.fn(async () => undefined) } };
-}

@@ -1,0 +1,3 @@
+export function createSpreadsheetAdapters() {
+  return { spreadsheets: { pickFile: jest.fn(async () => null), saveCsvFile: jest.fn(async () => undefined) } };
+}

@@ -1,9 +1,0 @@
-import type { PrivacyAdapters } from "../privacyAdapters";
-import { downloadUrl } from "./downloads";
-
-/** The browser's download manager streams the response, which has `Content-Disposition: attachment`. */
-async function saveArchive(url: string, fileName: string): Promise<void> {
-  downloadUrl(url, fileName);
-}
-
-export const browserPrivacyAdapters: PrivacyAdapters = { archives: { saveArchive } };

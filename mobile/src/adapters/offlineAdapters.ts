@@ -1,4 +1,0 @@
-export interface OfflineAdapters {
-  /** Reports whether the device has a network interface. Returns a function that removes the listener. */
-  addNetworkListener(healthUrl: string, onChange: (isConnected: boolean) => void): () => void;
-}

@@ -1,0 +1,20 @@
+import type { DocumentState } from "@nidelle/contracts";
+import type { ReactElement } from "react";
+import { useTranslation } from "react-i18next";
+import { Badge, type BadgeAppearance } from "../Badge";
+
+export const STATE_APPEARANCES: Record<DocumentState, BadgeAppearance> = {
+  draft: { icon: "ellipse-outline", tone: "secondary" },
+  awaiting_signature: { icon: "hourglass-outline", tone: "warning" },
+  signed: { icon: "checkmark-circle", tone: "success" },
+  declined: { icon: "close-circle", tone: "warning" },
+  revoked: { icon: "close-circle", tone: "secondary" },
+  expired: { icon: "time-outline", tone: "secondary" },
+  outdated: { icon: "refresh", tone: "warning" },
+  archived: { icon: "archive-outline", tone: "secondary" },
+};
+
+export function DocumentStateBadge({ state }: { state: DocumentState }): ReactElement {
+  const { t } = useTranslation("documents");
+  return <Badge {...STATE_APPEARANCES[state]} label={t(`states.${state}`)} />;
+}

@@ -1,0 +1,150 @@
+import { isDocumentClosed, type Document, type DocumentSigner } from "@nidelle/contracts";
+import { useState, type ReactElement } from "react";
+import { useTranslation } from "react-i18next";
+import { View } from "react-native";
+import { useDocument, useRemindSigners } from "../../api/documents";
+import { AppText } from "../AppText";
+import { Avatar } from "../Avatar";
+import { Badge } from "../Badge";
+import { Button } from "../Button";
+import { Card } from "../Card";
+import { ListRow } from "../ListRow";
+import { QueryContent } from "../QueryContent";
+import { Section } from "../layout/Section";
+import { useToast } from "../Toast";
+import { useFormatters } from "../../i18n/useFormatters";
+import { useAppNavigation } from "../../routing/useAppNavigation";
+import { useIsChildReadOnly } from "../children/useIsChildReadOnly";
+import { STATE_APPEARANCES } from "./DocumentStateBadge";
+import { SendDocumentDialog } from "./SendDocumentDialog";
+
+function SignerBadge({ signer, isAwaited }: { signer: DocumentSigner; isAwaited: boolean }): ReactElement {
+  const { t } = useTranslation("documents");
+  if (signer.signedAt) {
+    return <Badge {...STATE_APPEARANCES.signed} label={t("signers.signed")} />;
+  }
+  if (signer.declinedAt) {
+    return <Badge {...STATE_APPEARANCES.declined} label={t("signers.declined")} />;
+  }
+  if (!signer.isEligible) {
+    return <Badge icon="person-remove-outline" tone="secondary" label={t("signers.ineligible")} />;
+  }
+  return <Badge icon="hourglass-outline" tone={isAwaited ? "warning" : "secondary"} label={t("signers.unsigned")} />;
+}
+
+interface SignerRowProps {
+  signer: DocumentSigner;
+  /** Undefined until the signer has signed. */
+  signature?: Document["signatures"][number];
+  isAwaited: boolean;
+}
+
+function SignerRow({ signer, signature, isAwaited }: SignerRowProps): ReactElement {
+  const { t } = useTranslation("documents");
+  const { formatDateTime } = useFormatters();
+  const respondedAt = signer.signedAt ?? signer.declinedAt;
+  const requestText = t(signer.remindedAt ? "signers.remindedAt" : "signers.requestedAt", {
+    time: formatDateTime(signer.remindedAt ?? signer.requestedAt),
+  });
+  return (
+    <ListRow
+      leading={<Avatar name={signer.name} />}
+      title={signer.name}
+      subtitle={respondedAt ? formatDateTime(respondedAt) : requestText}
+    >
+      <SignerBadge signer={signer} isAwaited={isAwaited} />
+      {signature && (
+        <AppText variant="caption" color="secondary" className="self-center">
+          {t(`methods.${signature.method}.name`, { typedName: signature.typedName ?? "" })}
+        </AppText>
+      )}
+      {signer.declineReason !== null && <AppText className="w-full">{signer.declineReason}</AppText>}
+    </ListRow>
+  );
+}
+
+interface SignatureStatusProps {
+  document: Document;
+  /** Preselected when a manager first sends the document. */
+  defaultSignerId?: string;
+}
+
+export function SignatureStatus({ document, defaultSignerId }: SignatureStatusProps): ReactElement {
+  const { t } = useTranslation("documents");
+  const navigation = useAppNavigation();
+  const { showToast, showError } = useToast();
+  const remindSigners = useRemindSigners();
+  const [isSending, setIsSending] = useState(false);
+  const isReadOnly = useIsChildReadOnly(document.ownerId);
+  const isAwaited = document.status === "awaiting_signature" && !isDocumentClosed(document);
+  // A draft without `defaultSignerId`, such as an upload, may never need a signature.
+  const isSendingDue = document.status === "draft" && defaultSignerId !== undefined && !document.canSign;
+
+  function sendReminder(): void {
+    remindSigners.mutate(document.id, {
+      onSuccess: () => showToast({ message: t("signatures.reminded") }),
+      onError: showError,
+    });
+  }
+
+  return (
+    <View className="gap-3">
+      <Button
+        isLarge={document.canSign}
+        variant={document.canSign ? "primary" : "tonal"}
+        icon={document.canSign ? "create-outline" : "eye-outline"}
+        label={t(document.canSign ? "signatures.readAndSign" : "preview.open")}
+        onPress={() => navigation.navigate("DocumentPreview", { documentId: document.id })}
+      />
+      {document.signers.length > 0 && (
+        <Section title={t("signatures.title")}>
+          <Card>
+            {document.signers.map((signer) => (
+              <SignerRow
+                key={signer.userId}
+                signer={signer}
+                signature={document.signatures.find(({ userId }) => userId === signer.userId)}
+                isAwaited={isAwaited}
+              />
+            ))}
+          </Card>
+        </Section>
+      )}
+      {document.canRemind && !isReadOnly && (
+        <Button
+          variant="tonal"
+          icon="notifications-outline"
+          label={t("signatures.remind")}
+          isLoading={remindSigners.isPending}
+          onPress={sendReminder}
+        />
+      )}
+      {document.canSend && !isReadOnly && (
+        <Button
+          variant={isSendingDue ? "primary" : "tonal"}
+          icon="paper-plane-outline"
+          label={t(document.status === "draft" ? "signatures.send" : "signatures.sendAgain")}
+          onPress={() => setIsSending(true)}
+        />
+      )}
+      {isSending && (
+        <SendDocumentDialog document={document} defaultSignerId={defaultSignerId} onClose={() => setIsSending(false)} />
+      )}
+    </View>
+  );
+}
+
+/** For the screen of a source record: opens the PDF, lists the signers, and offers to sign, send and remind. */
+export function SignatureStatusCard({
+  documentId,
+  defaultSignerId,
+}: {
+  documentId: string;
+  defaultSignerId?: string;
+}): ReactElement {
+  return (
+    <QueryContent query={useDocument(documentId)}>
+      {(document) => <SignatureStatus document={document} defaultSignerId={defaultSignerId} />}
+    </QueryContent>
+  );
+}

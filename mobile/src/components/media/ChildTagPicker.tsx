@@ -1,0 +1,99 @@
+import { getFullName, type MediaTags, type TaggableChild } from "@nidelle/contracts";
+import { useState, type ReactElement } from "react";
+import { useTranslation } from "react-i18next";
+import { View } from "react-native";
+import { useTaggingOptions } from "../../api/media";
+import { Avatar } from "../Avatar";
+import { Badge } from "../Badge";
+import { Card } from "../Card";
+import { ChipGroup } from "../Chip";
+import { FieldFrame } from "../form/FieldFrame";
+import { IconTile } from "../Icon";
+import { ListRow } from "../ListRow";
+import { Notice } from "../Notice";
+import { QueryContent } from "../QueryContent";
+import { toggleItem } from "../../utils/toggleItem";
+
+interface ChildTagPickerProps {
+  value: MediaTags;
+  onChange(tags: MediaTags): void;
+  /** The group whose children are listed first, when no child is tagged. */
+  initialGroupId?: string | null;
+  errorMessage?: string;
+}
+
+function ChildTagList({
+  taggableChildren,
+  value,
+  onChange,
+  initialGroupId,
+}: ChildTagPickerProps & { taggableChildren: TaggableChild[] }): ReactElement {
+  const { t } = useTranslation(["media", "common"]);
+  const taggedChildren = taggableChildren.filter((child) => value.childIds.includes(child.id));
+  const [selectedGroupId, setSelectedGroupId] = useState(taggedChildren[0]?.groupId ?? initialGroupId);
+
+  const groupNames = new Map(taggableChildren.map((child) => [child.groupId, child.groupName]));
+  const groupId = selectedGroupId && groupNames.has(selectedGroupId) ? selectedGroupId : taggableChildren[0]?.groupId;
+  const groupOptions = [...groupNames].map(([id, name]) => {
+    const tagCount = taggedChildren.filter((child) => child.groupId === id).length;
+    return { value: id, label: tagCount > 0 ? `${name} (${tagCount})` : name };
+  });
+  const namesWithoutConsent = taggedChildren.filter((child) => !child.hasPhotoConsent).map(getFullName);
+
+  return (
+    <View className="gap-2">
+      {groupOptions.length > 1 && (
+        <ChipGroup
+          isScrollable
+          label={t("common:fields.group")}
+          options={groupOptions}
+          value={groupId}
+          onChange={setSelectedGroupId}
+        />
+      )}
+      <Card>
+        {taggableChildren
+          .filter((child) => child.groupId === groupId)
+          .map((child) => (
+            <ListRow
+              key={child.id}
+              leading={<Avatar name={getFullName(child)} />}
+              title={getFullName(child)}
+              isChecked={value.childIds.includes(child.id)}
+              onPress={() => onChange({ childIds: toggleItem(value.childIds, child.id), hasNoChildren: false })}
+            >
+              {!child.hasPhotoConsent && <Badge icon="eye-off-outline" tone="warning" label={t("tags.noConsent")} />}
+            </ListRow>
+          ))}
+        <ListRow
+          leading={<IconTile name="color-palette-outline" tone="secondary" />}
+          title={t("tags.noChildren")}
+          isChecked={value.hasNoChildren}
+          onPress={() => onChange({ childIds: [], hasNoChildren: !value.hasNoChildren })}
+        />
+      </Card>
+      {namesWithoutConsent.length > 0 && (
+        <Notice
+          tone="warning"
+          message={t("tags.consentWarning", {
+            count: namesWithoutConsent.length,
+            names: namesWithoutConsent.join(", "),
+          })}
+        />
+      )}
+    </View>
+  );
+}
+
+/** Selects the children that a photo or video shows, and marks those without photo consent. */
+export function ChildTagPicker(props: ChildTagPickerProps): ReactElement {
+  const { t } = useTranslation("media");
+  const query = useTaggingOptions();
+  return (
+    <FieldFrame label={t("tags.label")} errorMessage={props.errorMessage}>
+      <QueryContent query={query}>
+        {({ children }) => <ChildTagList {...props} taggableChildren={children} />}
+      </QueryContent>
+    </FieldFrame>
+  );
+}

@@ -1,0 +1,44 @@
+import type { Message, SendMessageInput } from "@nidelle/contracts";
+import { RequestError } from "../api/requestError";
+import type { SocketClient } from "../realtime/socketClient";
+
+export const ACK_TIMEOUT_MS = 10_000;
+
+/** Resolves on `message.ack`. Rejects with a RequestError on `message.error`, a disconnection or a timeout. */
+export async function deliverMessage(socketClient: SocketClient, input: SendMessageInput): Promise<Message> {
+  const cleanupCallbacks: (() => void)[] = [];
+  try {
+    return await new Promise<Message>((resolve, reject) => {
+      function rejectUnacknowledged(): void {
+        reject(new RequestError("NETWORK_UNAVAILABLE", `No message.ack was received for clientId=${input.clientId}`));
+      }
+
+      function sendFrame(): void {
+        if (!socketClient.sendFrame({ type: "message.send", payload: input })) {
+          rejectUnacknowledged();
+        }
+      }
+
+      const timer = setTimeout(rejectUnacknowledged, ACK_TIMEOUT_MS);
+      const removeStatusListener = socketClient.statusStore.subscribe((status) => {
+        if (status === "offline") {
+          rejectUnacknowledged();
+        }
+      });
+      const removeFrameListener = socketClient.addFrameListener(({ type, payload }) => {
+        if (type === "message.ack" && payload.clientId === input.clientId) {
+          resolve(payload.message);
+        } else if (type === "message.error" && payload.clientId === input.clientId) {
+          reject(new RequestError(payload.error.code, payload.error.message, payload.error.details));
+        } else if (type === "resync") {
+          // The socket can be replaced with no status change, in which case the ack is lost.
+          sendFrame();
+        }
+      });
+      cleanupCallbacks.push(() => clearTimeout(timer), removeStatusListener, removeFrameListener);
+      sendFrame();
+    });
+  } finally {
+    cleanupCallbacks.forEach((cleanUp) => cleanUp());
+  }
+}

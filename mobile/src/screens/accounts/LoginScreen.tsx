@@ -1,0 +1,57 @@
+import { loginSchema, type Region } from "@nidelle/contracts";
+import type { ReactElement } from "react";
+import { useTranslation } from "react-i18next";
+import { useLogin } from "../../api/auth";
+import { useAuthState } from "../../auth/useAuthState";
+import { Button } from "../../components/Button";
+import { Card } from "../../components/Card";
+import { TextField } from "../../components/form/TextField";
+import { useSchemaForm } from "../../components/form/useSchemaForm";
+import { IconTile } from "../../components/Icon";
+import { ListRow } from "../../components/ListRow";
+import { ErrorNotice, Notice } from "../../components/Notice";
+import { useRuntime } from "../../runtime/useRuntime";
+import { AuthLayout } from "./AuthLayout";
+import { useRootNavigation } from "../../routing/useRootNavigation";
+
+export function LoginScreen({ region }: { region: Region }): ReactElement {
+  const { t } = useTranslation(["accounts", "common"]);
+  const navigation = useRootNavigation();
+  const { LoginAccessory } = useRuntime();
+  const hasSessionExpired = useAuthState((state) => state.hasSessionExpired);
+  const login = useLogin(region);
+  const form = useSchemaForm(loginSchema, { email: "", password: "" });
+  const submitForm = form.handleSubmit((input) => login.mutate(input));
+
+  return (
+    <AuthLayout title={t("login.title")} subtitle={t("login.subtitle")}>
+      {hasSessionExpired && <Notice tone="warning" message={t("common:errors.UNAUTHENTICATED")} />}
+      <TextField
+        control={form.control}
+        name="email"
+        kind="email"
+        label={t("common:fields.email")}
+        onSubmitEditing={() => form.setFocus("password")}
+      />
+      <TextField
+        control={form.control}
+        name="password"
+        kind="password"
+        label={t("password.label")}
+        onSubmitEditing={submitForm}
+      />
+      <ErrorNotice error={login.error} />
+      <Button isLarge label={t("login.submit")} isLoading={login.isPending} onPress={submitForm} />
+      <Button variant="text" label={t("login.forgotPassword")} onPress={() => navigation.navigate("RequestReset")} />
+      <Card>
+        <ListRow
+          leading={<IconTile name="earth" />}
+          title={t(`region.names.${region}`)}
+          subtitle={t("region.change")}
+          onPress={() => navigation.navigate("RegionPicker")}
+        />
+      </Card>
+      {LoginAccessory && <LoginAccessory region={region} onSubmit={login.mutate} />}
+    </AuthLayout>
+  );
+}

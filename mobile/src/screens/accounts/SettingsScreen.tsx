@@ -1,0 +1,69 @@
+import type { ReactElement } from "react";
+import { useTranslation } from "react-i18next";
+import { useUpdateOwnUser } from "../../api/auth";
+import { useSession } from "../../auth/useSession";
+import { Avatar } from "../../components/Avatar";
+import { Card } from "../../components/Card";
+import { IconTile } from "../../components/Icon";
+import { ListRow } from "../../components/ListRow";
+import { Screen } from "../../components/layout/Screen";
+import { ScrollContent } from "../../components/layout/ScrollContent";
+import { Section } from "../../components/layout/Section";
+import { SegmentedFilter } from "../../components/filters/SegmentedFilter";
+import { useToast } from "../../components/Toast";
+import { useLanguageOptions } from "../../i18n/useLanguage";
+import { useAppNavigation } from "../../routing/useAppNavigation";
+import { ProfileSection } from "./ProfileSection";
+import { SignOutCard } from "./SignOutCard";
+
+export function SettingsScreen(): ReactElement {
+  const { t } = useTranslation(["accounts", "common", "notifications", "privacy"]);
+  const navigation = useAppNavigation();
+  const { user } = useSession();
+  const { showError } = useToast();
+  const languageOptions = useLanguageOptions();
+  const updateOwnUser = useUpdateOwnUser();
+
+  return (
+    <Screen title={t("settings.title")}>
+      <ScrollContent>
+        <Card>
+          <ListRow leading={<Avatar name={user.name} />} title={user.name} subtitle={user.email} />
+          <ListRow
+            leading={<IconTile name="call" />}
+            title={t("common:fields.phone")}
+            subtitle={user.phone}
+            onPress={() => navigation.navigate("PhoneForm")}
+          />
+          <ListRow
+            leading={<IconTile name="key" />}
+            title={t("password.change")}
+            onPress={() => navigation.navigate("ChangePassword")}
+          />
+          <ListRow
+            leading={<IconTile name="notifications" />}
+            title={t("notifications:preferences.title")}
+            onPress={() => navigation.navigate("NotificationPreferences")}
+          />
+        </Card>
+        <Section title={t("common:fields.language")}>
+          <SegmentedFilter
+            label={t("common:fields.language")}
+            options={languageOptions}
+            value={user.language}
+            onChange={(language) => updateOwnUser.mutate({ language }, { onError: showError })}
+          />
+        </Section>
+        <ProfileSection />
+        <SignOutCard />
+        <Card>
+          <ListRow
+            leading={<IconTile name="trash" />}
+            title={t("privacy:account.delete")}
+            onPress={() => navigation.navigate("DeleteAccount")}
+          />
+        </Card>
+      </ScrollContent>
+    </Screen>
+  );
+}

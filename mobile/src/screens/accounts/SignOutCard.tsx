@@ -1,0 +1,62 @@
+import { useState, type ReactElement } from "react";
+import { useTranslation } from "react-i18next";
+import { useSignOut, useSwitchRegion } from "../../api/auth";
+import { useSession } from "../../auth/useSession";
+import { Card } from "../../components/Card";
+import { ConfirmDialog, type Confirmation } from "../../components/ConfirmDialog";
+import { IconTile } from "../../components/Icon";
+import { ListRow } from "../../components/ListRow";
+import { Notice } from "../../components/Notice";
+import { useUnsentEntries } from "../../offline/useOutbox";
+import { useUnsentMessages } from "../../messages/useMessaging";
+
+/** A message and the upload of its attachment count as one. */
+function useUnsentCount(): number {
+  const messages = useUnsentMessages();
+  const attachmentIds = messages.map(({ input }) => input.attachmentId);
+  return messages.length + useUnsentEntries().filter(({ id }) => !attachmentIds.includes(id)).length;
+}
+
+export function SignOutCard(): ReactElement {
+  const { t } = useTranslation(["accounts", "offline"]);
+  const { region } = useSession().facility;
+  const signOut = useSignOut();
+  const switchRegion = useSwitchRegion();
+  const [confirmation, setConfirmation] = useState<Confirmation | null>(null);
+  const unsentCount = useUnsentCount();
+  const otherRegion = region === "na" ? "eu" : "na";
+
+  const regionConfirmation: Confirmation = {
+    question: t("region.switchQuestion", { region: t(`region.names.${otherRegion}`) }),
+    consequence: t("region.switchConsequence"),
+    confirmLabel: t("region.switchConfirm"),
+    onConfirm: () => switchRegion(otherRegion),
+  };
+  const signOutConfirmation: Confirmation = {
+    question: t("settings.signOutQuestion"),
+    consequence: t("settings.signOutConsequence"),
+    confirmLabel: t("settings.signOutConfirm"),
+    onConfirm: signOut,
+  };
+
+  return (
+    <Card>
+      <ListRow
+        leading={<IconTile name="earth" />}
+        title={t("region.change")}
+        subtitle={t(`region.names.${region}`)}
+        onPress={() => setConfirmation(regionConfirmation)}
+      />
+      <ListRow
+        leading={<IconTile name="log-out" />}
+        title={t("settings.signOut")}
+        onPress={() => setConfirmation(signOutConfirmation)}
+      />
+      {confirmation && (
+        <ConfirmDialog {...confirmation} onClose={() => setConfirmation(null)}>
+          {unsentCount > 0 && <Notice tone="warning" message={t("offline:signOutNotice", { count: unsentCount })} />}
+        </ConfirmDialog>
+      )}
+    </Card>
+  );
+}

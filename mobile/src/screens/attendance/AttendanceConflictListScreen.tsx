@@ -1,0 +1,108 @@
+import { getFullName, reasonSchema, type AttendanceConflict, type ConflictListQuery } from "@nidelle/contracts";
+import { useState, type ReactElement } from "react";
+import { useTranslation } from "react-i18next";
+import { View } from "react-native";
+import { useAttendanceConflicts, useResolveConflict } from "../../api/attendanceConflicts";
+import { AppText } from "../../components/AppText";
+import { Avatar } from "../../components/Avatar";
+import { Badge } from "../../components/Badge";
+import { Button } from "../../components/Button";
+import { Card } from "../../components/Card";
+import { ConfirmDialog } from "../../components/ConfirmDialog";
+import { TextControl } from "../../components/form/TextField";
+import { ListRow } from "../../components/ListRow";
+import { QueryList } from "../../components/QueryList";
+import { Screen } from "../../components/layout/Screen";
+import { SegmentedFilter } from "../../components/filters/SegmentedFilter";
+import { useFormatters } from "../../i18n/useFormatters";
+import { useAppNavigation } from "../../routing/useAppNavigation";
+
+const STATUSES = ["open", "resolved"] as const;
+
+function ResolutionDialog({ conflict, onClose }: { conflict: AttendanceConflict; onClose(): void }): ReactElement {
+  const { t } = useTranslation(["attendance", "common"]);
+  const resolveConflict = useResolveConflict();
+  const [resolutionNote, setResolutionNote] = useState("");
+  return (
+    <ConfirmDialog
+      question={t("conflicts.resolveQuestion")}
+      consequence={t("conflicts.resolveConsequence")}
+      confirmLabel={t("common:actions.save")}
+      isConfirmDisabled={resolutionNote.trim() === ""}
+      onConfirm={() => resolveConflict.mutateAsync({ id: conflict.id, resolutionNote })}
+      onClose={onClose}
+    >
+      <TextControl
+        label={t("conflicts.resolutionNote")}
+        maxLength={reasonSchema.maxLength ?? undefined}
+        value={resolutionNote}
+        onChange={setResolutionNote}
+      />
+    </ConfirmDialog>
+  );
+}
+
+function ConflictCard({ conflict, onResolve }: { conflict: AttendanceConflict; onResolve(): void }): ReactElement {
+  const { t } = useTranslation("attendance");
+  const navigation = useAppNavigation();
+  const { formatDateTime } = useFormatters();
+  const { kind, childId, date, pickupName } = conflict;
+  const detailLines = [
+    `${t(`eventTypes.${conflict.type}`)} · ${formatDateTime(conflict.at)}`,
+    pickupName && t("pickup.with", { name: pickupName }),
+    t("history.recordedBy", { name: conflict.byUserName }),
+    conflict.supersededAt && t("conflicts.superseded"),
+  ];
+
+  return (
+    <Card>
+      <ListRow
+        leading={<Avatar name={getFullName(conflict)} />}
+        title={getFullName(conflict)}
+        subtitle={detailLines.filter(Boolean).join("\n")}
+        onPress={() => navigation.navigate("ChildAttendance", { childId, date })}
+      >
+        <Badge
+          icon="warning"
+          tone={kind === "restricted_pickup" ? "danger" : "warning"}
+          label={t(`conflicts.kinds.${kind}`)}
+        />
+      </ListRow>
+      <View className="gap-2 px-3 pb-3">
+        <AppText color="secondary">
+          {conflict.resolvedAt
+            ? t("conflicts.resolvedBy", { name: conflict.resolvedByUserName, note: conflict.resolutionNote })
+            : t(`conflicts.advice.${kind}`)}
+        </AppText>
+        {!conflict.resolvedAt && <Button variant="tonal" label={t("conflicts.resolve")} onPress={onResolve} />}
+      </View>
+    </Card>
+  );
+}
+
+export function AttendanceConflictListScreen(): ReactElement {
+  const { t } = useTranslation(["attendance", "common"]);
+  const [status, setStatus] = useState<ConflictListQuery["status"]>("open");
+  const [selectedConflict, setSelectedConflict] = useState<AttendanceConflict | null>(null);
+  const conflictsQuery = useAttendanceConflicts(status);
+  const options = STATUSES.map((value) => ({ value, label: t(`conflicts.statuses.${value}`) }));
+
+  return (
+    <Screen title={t("conflicts.title")}>
+      <QueryList
+        query={conflictsQuery}
+        items={conflictsQuery.data ?? []}
+        header={
+          <SegmentedFilter label={t("common:actions.filter")} options={options} value={status} onChange={setStatus} />
+        }
+        emptyState={{
+          icon: "checkmark-done",
+          title: t(`conflicts.empty.${status}`),
+          message: t("conflicts.emptyHint"),
+        }}
+        renderItem={(conflict) => <ConflictCard conflict={conflict} onResolve={() => setSelectedConflict(conflict)} />}
+      />
+      {selectedConflict && <ResolutionDialog conflict={selectedConflict} onClose={() => setSelectedConflict(null)} />}
+    </Screen>
+  );
+}

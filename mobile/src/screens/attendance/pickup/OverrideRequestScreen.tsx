@@ -1,0 +1,89 @@
+import { checkPickup, getFullName, type OverrideRequest } from "@nidelle/contracts";
+import type { StaticScreenProps } from "@react-navigation/native";
+import type { ReactElement } from "react";
+import { useTranslation } from "react-i18next";
+import { useRoster } from "../../../api/attendance";
+import { useCloseOverrideRequest, useOverrideRequest } from "../../../api/pickups";
+import { useSession } from "../../../auth/useSession";
+import { AppText } from "../../../components/AppText";
+import { Button } from "../../../components/Button";
+import { FactList } from "../../../components/FactList";
+import { ErrorNotice, Notice } from "../../../components/Notice";
+import { QueryContent } from "../../../components/QueryContent";
+import { Screen } from "../../../components/layout/Screen";
+import { ScrollContent } from "../../../components/layout/ScrollContent";
+import { RowSection } from "../../../components/layout/Section";
+import { useFormatters } from "../../../i18n/useFormatters";
+import { ContactRow } from "../../../components/attendance/ContactRow";
+import { OverrideForm } from "./OverrideForm";
+import { RestrictionNotice } from "./RestrictionNotice";
+
+const STATUS_TONES = { pending: "warning", approved: "success", declined: "danger", cancelled: "primary" } as const;
+
+function PendingRequestActions({ request }: { request: OverrideRequest }): ReactElement {
+  const { t } = useTranslation("attendance");
+  const isManager = useSession().user.role === "manager";
+  const closeRequest = useCloseOverrideRequest(request.id);
+  const child = useRoster().data?.children.find(({ id }) => id === request.childId);
+  const isRestricted = child && checkPickup(request.pickupName, child.pickupRules) === "restricted";
+
+  return (
+    <>
+      {child?.pickupRules.restrictions.map((restriction, index) => (
+        <RestrictionNotice key={index} restriction={restriction} />
+      ))}
+      <RowSection title={t("overrideRequest.confirmWithFamily")} emptyText={t("rollCall.noContacts")}>
+        {(child?.emergencyContacts ?? []).map((contact, index) => (
+          <ContactRow key={index} contact={contact} />
+        ))}
+      </RowSection>
+      {isManager && !isRestricted && (
+        <OverrideForm
+          isSubmitting={closeRequest.isPending}
+          onSubmit={(overrideReason) => closeRequest.mutate({ status: "approved", overrideReason })}
+        />
+      )}
+      <ErrorNotice error={closeRequest.error} />
+      <Button
+        variant="tonal"
+        label={t(isManager ? "overrideRequest.decline" : "overrideRequest.cancel")}
+        isDisabled={closeRequest.isPending}
+        onPress={() => closeRequest.mutate({ status: isManager ? "declined" : "cancelled" })}
+      />
+    </>
+  );
+}
+
+function RequestDetails({ request }: { request: OverrideRequest }): ReactElement {
+  const { t } = useTranslation(["attendance", "common"]);
+  const { formatDateTime } = useFormatters();
+  const { status, pickupName } = request;
+  const facts = [
+    { label: t("overrideRequest.author"), value: request.authorName },
+    { label: t("common:fields.time"), value: formatDateTime(request.createdAt) },
+  ];
+  return (
+    <>
+      <AppText role="heading" variant="title">
+        {t("overrideRequest.question", { name: getFullName(request), pickupName })}
+      </AppText>
+      <Notice tone={STATUS_TONES[status]} message={t(`overrideRequest.statuses.${status}`, { pickupName })} />
+      <FactList facts={facts} />
+      {status === "pending" && <PendingRequestActions request={request} />}
+    </>
+  );
+}
+
+export function OverrideRequestScreen({ route }: StaticScreenProps<{ requestId: string }>): ReactElement {
+  const { t } = useTranslation("attendance");
+  const requestQuery = useOverrideRequest(route.params.requestId);
+  return (
+    <Screen title={t("overrideRequest.title")}>
+      <ScrollContent onRefresh={requestQuery.refetch}>
+        <QueryContent query={requestQuery}>
+          {(request) => <RequestDetails key={request.id} request={request} />}
+        </QueryContent>
+      </ScrollContent>
+    </Screen>
+  );
+}

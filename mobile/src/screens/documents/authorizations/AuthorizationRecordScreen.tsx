@@ -1,0 +1,70 @@
+import type { Authorization } from "@nidelle/contracts";
+import type { StaticScreenProps } from "@react-navigation/native";
+import type { ReactElement } from "react";
+import { useTranslation } from "react-i18next";
+import { useArchiveAuthorization, useAuthorization } from "../../../api/authorizations";
+import { useSession } from "../../../auth/useSession";
+import { IconButton } from "../../../components/Button";
+import { Card } from "../../../components/Card";
+import { DestructiveButton } from "../../../components/ConfirmDialog";
+import { QueryContent } from "../../../components/QueryContent";
+import { Screen } from "../../../components/layout/Screen";
+import { ScrollContent } from "../../../components/layout/ScrollContent";
+import { useAppNavigation } from "../../../routing/useAppNavigation";
+import { AuthorizationResponses } from "../../../components/documents/AuthorizationResponses";
+import { AuthorizationRow } from "./AuthorizationRow";
+import { TermsFacts } from "./TermsFacts";
+
+function AuthorizationDetails({ authorization }: { authorization: Authorization }): ReactElement {
+  const { t } = useTranslation(["documents", "common"]);
+  const navigation = useAppNavigation();
+  const archiveAuthorization = useArchiveAuthorization();
+  const { id, terms, status, isArchived } = authorization;
+  const canManage = useSession().user.role === "manager" && !isArchived && terms !== null;
+  const editButton = canManage && status !== "refused" && (
+    <IconButton
+      icon="create-outline"
+      label={t("common:actions.edit")}
+      onPress={() => navigation.navigate("AuthorizationForm", { authorizationId: id })}
+    />
+  );
+
+  return (
+    <>
+      <Card>
+        <AuthorizationRow authorization={authorization} trailing={editButton} />
+      </Card>
+      {terms && <TermsFacts terms={terms} />}
+      <AuthorizationResponses authorization={authorization} />
+      {canManage && (
+        <DestructiveButton
+          label={t("authorizations.archive")}
+          question={t("authorizations.archiveQuestion")}
+          consequence={t("authorizations.archiveConsequence")}
+          confirmLabel={t("record.confirmArchive")}
+          onConfirm={() => archiveAuthorization.mutateAsync(id)}
+        />
+      )}
+    </>
+  );
+}
+
+export function AuthorizationRecordPanel({ authorizationId }: { authorizationId: string }): ReactElement {
+  const authorizationQuery = useAuthorization(authorizationId);
+  return (
+    <ScrollContent onRefresh={authorizationQuery.refetch}>
+      <QueryContent query={authorizationQuery}>
+        {(authorization) => <AuthorizationDetails authorization={authorization} />}
+      </QueryContent>
+    </ScrollContent>
+  );
+}
+
+export function AuthorizationRecordScreen({ route }: StaticScreenProps<{ authorizationId: string }>): ReactElement {
+  const { t } = useTranslation("documents");
+  return (
+    <Screen title={t("kinds.authorization")}>
+      <AuthorizationRecordPanel authorizationId={route.params.authorizationId} />
+    </Screen>
+  );
+}

@@ -1,6 +1,0 @@
-import { useGroups } from "../../api/facility";
-import type { Option } from "../../components/Chip";
-
-export function useGroupOptions(): Option<string>[] {
-  return useGroups().data?.map((group) => ({ value: group.id, label: group.name })) ?? [];
-}
