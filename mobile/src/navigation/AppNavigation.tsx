@@ -4,9 +4,10 @@ import { useState, type ReactElement } from "react";
 import { useDeviceCleanup } from "../auth/useDeviceCleanup";
 import { createQueryClient } from "../api/queryClient";
 import { PendingNotificationProvider } from "../notifications/PendingNotificationProvider";
+import type { RootStackParamList } from "../routing/screenParams";
 import { useAdapters } from "../runtime/useRuntime";
 import { useNavigationTheme } from "../theme/useNavigationTheme";
-import { RootStack, type RootStackParamList } from "./RootStack";
+import { RootStack } from "./RootStack";
 
 export function AppNavigation({ onReady }: { onReady?: () => void }): ReactElement {
   const { links } = useAdapters();

@@ -7,10 +7,11 @@ import { useSafeAreaInsets } from "react-native-safe-area-context";
 import { useUnreadMessageCount } from "../api/home";
 import { useSession } from "../auth/useSession";
 import { Icon } from "../components/Icon";
+import type { TabParamList } from "../routing/screenParams";
 import { useLayout } from "../theme/useLayout";
 import { usePalette } from "../theme/usePalette";
 import { formatBadgeCount } from "../utils/formatBadgeCount";
-import { TAB_NAMES_BY_ROLE, TABS, type TabParamList } from "../routing/tabs";
+import { TAB_NAMES_BY_ROLE, TABS } from "../routing/tabs";
 import { TabStack } from "./TabStack";
 
 const TAB_BAR_HEIGHT_DP = 56;

@@ -1,26 +1,14 @@
-import type { NavigatorScreenParams } from "@react-navigation/native";
 import { createNativeStackNavigator } from "@react-navigation/native-stack";
 import type { ReactElement } from "react";
 import { useAuthState } from "../auth/useAuthState";
+import type { RootStackParamList } from "../routing/screenParams";
 import { AcceptInviteScreen } from "../screens/accounts/AcceptInviteScreen";
-import type { AccountLinkParams } from "../screens/accounts/accountLink";
 import { LoginScreen } from "../screens/accounts/LoginScreen";
 import { RegionPickerScreen } from "../screens/accounts/RegionPickerScreen";
 import { RequestResetScreen } from "../screens/accounts/RequestResetScreen";
 import { ResetPasswordScreen } from "../screens/accounts/ResetPasswordScreen";
-import { NotificationLinkScreen, type NotificationLinkParams } from "../screens/notifications/NotificationLinkScreen";
+import { NotificationLinkScreen } from "../screens/notifications/NotificationLinkScreen";
 import { SignedInApp } from "./SignedInApp";
-import type { TabParamList } from "../routing/tabs";
-
-export type RootStackParamList = {
-  Main: NavigatorScreenParams<TabParamList>;
-  Login: undefined;
-  RequestReset: undefined;
-  RegionPicker: undefined;
-  AcceptInvite: AccountLinkParams;
-  ResetPassword: AccountLinkParams;
-  NotificationLink: NotificationLinkParams;
-};
 
 const Stack = createNativeStackNavigator<RootStackParamList>();
 

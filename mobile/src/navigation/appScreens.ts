@@ -1,47 +1,50 @@
-import { attendanceScreens } from "./attendanceScreens";
-import { coreScreens } from "./coreScreens";
-import { notificationScreens } from "./notificationScreens";
-import { mealScreens } from "./mealScreens";
-import { offlineScreens } from "./offlineScreens";
-import { logbookScreens } from "./logbookScreens";
-import { mediaScreens } from "./mediaScreens";
-import { absenceScreens } from "./absenceScreens";
-import { messageScreens } from "./messageScreens";
-import { emailScreens } from "./emailScreens";
-import { documentScreens } from "./documentScreens";
-import { developmentScreens } from "./developmentScreens";
-import { medicationScreens } from "./medicationScreens";
-import { paperworkScreens } from "./paperworkScreens";
-import { certificationScreens } from "./certificationScreens";
-import { reportScreens } from "./reportScreens";
-import { importScreens } from "./importScreens";
-import { privacyScreens } from "./privacyScreens";
+import type { ComponentType } from "react";
+import type { ScreenName, ScreenProps } from "../routing/screenParams";
+import * as absenceScreens from "../screens/absences/screens";
+import * as accountScreens from "../screens/accounts/screens";
+import * as attendanceScreens from "../screens/attendance/screens";
+import * as certificationScreens from "../screens/certifications/screens";
+import * as childScreens from "../screens/children/screens";
+import * as developmentScreens from "../screens/development/screens";
+import * as documentScreens from "../screens/documents/screens";
+import * as emailScreens from "../screens/emails/screens";
+import * as facilityScreens from "../screens/facility/screens";
+import * as homeScreens from "../screens/home/screens";
+import * as importScreens from "../screens/imports/screens";
+import * as logbookScreens from "../screens/logbook/screens";
+import * as mealScreens from "../screens/meals/screens";
+import * as mediaScreens from "../screens/media/screens";
+import * as medicationScreens from "../screens/medications/screens";
+import * as messageScreens from "../screens/messages/screens";
+import * as moreScreens from "../screens/more/screens";
+import * as notificationScreens from "../screens/notifications/screens";
+import * as offlineScreens from "../screens/offline/screens";
+import * as paperworkScreens from "../screens/paperwork/screens";
+import * as privacyScreens from "../screens/privacy/screens";
+import * as reportScreens from "../screens/reports/screens";
 
-/** Every signed-in screen, by route name. Params appear in browser URLs, so they hold ids and dates only. */
-export const appScreens = {
-  ...coreScreens,
-  ...attendanceScreens,
-  ...notificationScreens,
-  ...mealScreens,
-  ...offlineScreens,
-  ...logbookScreens,
-  ...mediaScreens,
+/** Every signed-in screen. An area's `screens.ts` exports each of its screens under the route name. */
+export const appScreens: { [Name in ScreenName]: ComponentType<ScreenProps<Name>> } = {
   ...absenceScreens,
-  ...messageScreens,
-  ...emailScreens,
-  ...documentScreens,
-  ...developmentScreens,
-  ...medicationScreens,
-  ...paperworkScreens,
+  ...accountScreens,
+  ...attendanceScreens,
   ...certificationScreens,
-  ...reportScreens,
+  ...childScreens,
+  ...developmentScreens,
+  ...documentScreens,
+  ...emailScreens,
+  ...facilityScreens,
+  ...homeScreens,
   ...importScreens,
+  ...logbookScreens,
+  ...mealScreens,
+  ...mediaScreens,
+  ...medicationScreens,
+  ...messageScreens,
+  ...moreScreens,
+  ...notificationScreens,
+  ...offlineScreens,
+  ...paperworkScreens,
   ...privacyScreens,
-};
-
-type ScreenParams<Props> = Props extends { route: { params: infer Params } } ? Params : undefined;
-
-/** Derived from each screen's `StaticScreenProps`. */
-export type AppParamList = {
-  [Name in keyof typeof appScreens]: ScreenParams<Parameters<(typeof appScreens)[Name]>[0]>;
+  ...reportScreens,
 };

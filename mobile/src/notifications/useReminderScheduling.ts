@@ -39,8 +39,8 @@ function useMedicationAlertTimes(): Record<string, number> {
   useEffect(
     () =>
       pushGateway.onReceive(({ target, pushText, createdAt }) => {
-        const medicationId = target.params?.medicationId;
-        if (pushText && medicationId) {
+        if (pushText && target.screen === "MedicationRecord") {
+          const { medicationId } = target.params;
           setAlertTimesMs((previousTimesMs) => ({ ...previousTimesMs, [medicationId]: Date.parse(createdAt) }));
         }
       }),

@@ -1,5 +1,5 @@
 import type { NativeStackNavigationProp } from "@react-navigation/native-stack";
-import type { RootStackParamList } from "../navigation/RootStack";
+import type { RootStackParamList } from "./screenParams";
 
 /** Leaves a screen that a link opened. After a cold start, it is the only screen in the root stack. */
 export function leaveLinkScreen(navigation: NativeStackNavigationProp<RootStackParamList>): void {

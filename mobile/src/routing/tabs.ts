@@ -1,6 +1,4 @@
 import type { Role } from "@nidelle/contracts";
-import type { NavigatorScreenParams } from "@react-navigation/native";
-import type { AppParamList } from "../navigation/appScreens";
 
 export const TABS = {
   HomeTab: { rootScreen: "Home", icon: "home" },
@@ -13,7 +11,6 @@ export const TABS = {
 } as const;
 
 export type TabName = keyof typeof TABS;
-export type TabParamList = Record<TabName, NavigatorScreenParams<AppParamList> | undefined>;
 
 export const TAB_NAMES_BY_ROLE: Record<Role, TabName[]> = {
   manager: ["HomeTab", "AttendanceTab", "ChildrenTab", "MessagesTab", "MoreTab"],

@@ -1,6 +1,6 @@
 import { useNavigation } from "@react-navigation/native";
 import type { NativeStackNavigationProp } from "@react-navigation/native-stack";
-import type { AppParamList } from "../navigation/appScreens";
+import type { AppParamList } from "./screenParams";
 
 export type AppNavigationProp = NativeStackNavigationProp<AppParamList>;
 

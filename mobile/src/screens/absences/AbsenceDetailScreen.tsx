@@ -1,5 +1,4 @@
 import { getFullName, getGuardianAbsencePermissions, isAbsenceActive, type Absence } from "@nidelle/contracts";
-import type { StaticScreenProps } from "@react-navigation/native";
 import type { ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { useAbsence, useUpdateAbsence } from "../../api/absences";
@@ -14,6 +13,7 @@ import { QueryContent } from "../../components/QueryContent";
 import { Screen } from "../../components/layout/Screen";
 import { ScrollContent } from "../../components/layout/ScrollContent";
 import { useFormatters } from "../../i18n/useFormatters";
+import type { ScreenProps } from "../../routing/screenParams";
 import { useAppNavigation } from "../../routing/useAppNavigation";
 import { useIsChildReadOnly } from "../../components/children/useIsChildReadOnly";
 import { AbsenceDecisionButtons } from "./AbsenceDecisionButtons";
@@ -81,7 +81,7 @@ function AbsenceDetails({ absence }: { absence: Absence }): ReactElement {
   );
 }
 
-export function AbsenceDetailScreen({ route }: StaticScreenProps<{ absenceId: string }>): ReactElement {
+export function AbsenceDetailScreen({ route }: ScreenProps<"AbsenceDetail">): ReactElement {
   const { t } = useTranslation("absences");
   const absenceQuery = useAbsence(route.params.absenceId);
   return (

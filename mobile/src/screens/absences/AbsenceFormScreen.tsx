@@ -6,7 +6,6 @@ import {
   type Child,
   type CreateAbsenceBatchInput,
 } from "@nidelle/contracts";
-import type { StaticScreenProps } from "@react-navigation/native";
 import type { ReactElement } from "react";
 import { useController } from "react-hook-form";
 import { useTranslation } from "react-i18next";
@@ -19,6 +18,7 @@ import { FormScreen } from "../../components/form/FormScreen";
 import { TextField } from "../../components/form/TextField";
 import { useSchemaForm } from "../../components/form/useSchemaForm";
 import { useToast } from "../../components/Toast";
+import type { ScreenProps } from "../../routing/screenParams";
 import { pickChangedFields } from "../../utils/pickChangedFields";
 import { AbsentChildrenControl } from "./AbsentChildrenControl";
 import { PeriodFields } from "./PeriodFields";
@@ -108,9 +108,7 @@ function StoredAbsenceForm({ absenceId }: { absenceId: string }): ReactElement {
   );
 }
 
-export function AbsenceFormScreen({
-  route,
-}: StaticScreenProps<{ childId?: string; absenceId?: string } | undefined>): ReactElement {
+export function AbsenceFormScreen({ route }: ScreenProps<"AbsenceForm">): ReactElement {
   const { childId, absenceId } = route.params ?? {};
   return absenceId ? <StoredAbsenceForm absenceId={absenceId} /> : <NewAbsenceForm key={childId} childId={childId} />;
 }

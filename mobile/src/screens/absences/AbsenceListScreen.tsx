@@ -1,5 +1,4 @@
 import { getFullName } from "@nidelle/contracts";
-import type { StaticScreenProps } from "@react-navigation/native";
 import { useState, type ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { View } from "react-native";
@@ -12,6 +11,7 @@ import { ListRow } from "../../components/ListRow";
 import { QueryList } from "../../components/QueryList";
 import { Screen } from "../../components/layout/Screen";
 import { SegmentedFilter } from "../../components/filters/SegmentedFilter";
+import type { ScreenProps } from "../../routing/screenParams";
 import { useAppNavigation } from "../../routing/useAppNavigation";
 import { useIsChildReadOnly } from "../../components/children/useIsChildReadOnly";
 import { AbsenceDecisionButtons } from "./AbsenceDecisionButtons";
@@ -20,7 +20,7 @@ import { usePeriodFormatter } from "./usePeriodFormatter";
 
 const FILTERS = ["requested", "upcoming", "past"] as const;
 
-export function AbsenceListScreen({ route }: StaticScreenProps<{ childId?: string } | undefined>): ReactElement {
+export function AbsenceListScreen({ route }: ScreenProps<"AbsenceList">): ReactElement {
   const { t } = useTranslation(["absences", "common"]);
   const navigation = useAppNavigation();
   const formatPeriod = usePeriodFormatter();

@@ -1,5 +1,4 @@
 import { createClosureSchema, type Closure, type CreateClosureInput } from "@nidelle/contracts";
-import type { StaticScreenProps } from "@react-navigation/native";
 import type { ReactElement } from "react";
 import { useController } from "react-hook-form";
 import { useTranslation } from "react-i18next";
@@ -8,6 +7,7 @@ import { FormLoader } from "../../components/form/FormLoader";
 import { FormScreen } from "../../components/form/FormScreen";
 import { TextField } from "../../components/form/TextField";
 import { useSchemaForm } from "../../components/form/useSchemaForm";
+import type { ScreenProps } from "../../routing/screenParams";
 import { pickChangedFields } from "../../utils/pickChangedFields";
 import { PeriodFields } from "./PeriodFields";
 
@@ -54,7 +54,7 @@ function ClosureForm({ date, closure }: { date: string; closure?: Closure }): Re
 }
 
 /** `date` is the initial day of a new closure, or any day of the edited one. */
-export function ClosureFormScreen({ route }: StaticScreenProps<{ date: string; closureId?: string }>): ReactElement {
+export function ClosureFormScreen({ route }: ScreenProps<"ClosureForm">): ReactElement {
   const { date, closureId } = route.params;
   return (
     <FormLoader query={useClosures(date)}>

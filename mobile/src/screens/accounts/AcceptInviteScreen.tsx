@@ -9,7 +9,8 @@ import { FactList } from "../../components/FactList";
 import { ErrorNotice, Notice } from "../../components/Notice";
 import { QueryContent } from "../../components/QueryContent";
 import { useLanguage } from "../../i18n/useLanguage";
-import type { AccountLink, AccountLinkParams } from "./accountLink";
+import type { AccountLinkParams } from "../../routing/screenParams";
+import type { AccountLink } from "./accountLink";
 import { AccountLinkLayout } from "./AccountLinkLayout";
 import { PasswordForm } from "./PasswordForm";
 

@@ -1,7 +1,8 @@
 import type { ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { useConfirmPasswordReset } from "../../api/auth";
-import type { AccountLink, AccountLinkParams } from "./accountLink";
+import type { AccountLinkParams } from "../../routing/screenParams";
+import type { AccountLink } from "./accountLink";
 import { AccountLinkLayout } from "./AccountLinkLayout";
 import { PasswordForm } from "./PasswordForm";
 

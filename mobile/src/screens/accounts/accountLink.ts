@@ -1,7 +1,5 @@
 import type { Region } from "@nidelle/contracts";
-
-/** The query parameters of an emailed link. A truncated link can lack either one. */
-export type AccountLinkParams = { code?: string; region?: string } | undefined;
+import type { AccountLinkParams } from "../../routing/screenParams";
 
 export interface AccountLink {
   code: string;

@@ -1,5 +1,4 @@
-import { getFullName, matchesSearch, type ChildDayStatus } from "@nidelle/contracts";
-import type { StaticScreenProps } from "@react-navigation/native";
+import { getFullName, matchesSearch } from "@nidelle/contracts";
 import { useCallback, useState, type ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { useRoster } from "../../api/attendance";
@@ -8,6 +7,7 @@ import { QueryList } from "../../components/QueryList";
 import { Screen } from "../../components/layout/Screen";
 import { SearchInput } from "../../components/filters/SearchInput";
 import { SplitView, useDetailSelection } from "../../components/layout/SplitView";
+import type { ScreenProps } from "../../routing/screenParams";
 import { toggleItem } from "../../utils/toggleItem";
 import { useAppNavigation } from "../../routing/useAppNavigation";
 import { useSetupPlaceholder } from "../../components/facility/useSetupPlaceholder";
@@ -22,9 +22,7 @@ import { useStatusFilter } from "./useStatusFilter";
 const MIN_SEARCHABLE_CHILD_COUNT = 12;
 
 /** The initial filters. */
-type AttendanceParams = { groupId?: string; status?: ChildDayStatus };
-
-export function AttendanceScreen({ route }: StaticScreenProps<AttendanceParams | undefined>): ReactElement {
+export function AttendanceScreen({ route }: ScreenProps<"Attendance">): ReactElement {
   const { t } = useTranslation(["attendance", "common"]);
   const navigation = useAppNavigation();
   const rosterQuery = useRoster();

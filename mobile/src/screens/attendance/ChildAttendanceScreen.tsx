@@ -1,5 +1,4 @@
 import { deriveAttendanceDay, getFullName, isStaff } from "@nidelle/contracts";
-import type { StaticScreenProps } from "@react-navigation/native";
 import { useState, type ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { useDayEvents, useRoster } from "../../api/attendance";
@@ -16,6 +15,7 @@ import { Notice } from "../../components/Notice";
 import { QueryContent } from "../../components/QueryContent";
 import { Screen } from "../../components/layout/Screen";
 import { ScrollContent } from "../../components/layout/ScrollContent";
+import type { ScreenProps } from "../../routing/screenParams";
 import { useAppNavigation } from "../../routing/useAppNavigation";
 import { CorrectionSheet } from "./CorrectionSheet";
 import { EventHistory } from "./EventHistory";
@@ -96,7 +96,7 @@ export function ChildAttendancePanel({ childId, date: initialDate }: ChildAttend
   );
 }
 
-export function ChildAttendanceScreen({ route }: StaticScreenProps<{ childId: string; date?: string }>): ReactElement {
+export function ChildAttendanceScreen({ route }: ScreenProps<"ChildAttendance">): ReactElement {
   const { t } = useTranslation("attendance");
   return (
     <Screen title={t("history.title")}>

@@ -6,7 +6,6 @@ import {
   timeSchema,
   type CreateAttendanceEventInput,
 } from "@nidelle/contracts";
-import type { StaticScreenProps } from "@react-navigation/native";
 import { useState, type ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { z } from "zod";
@@ -21,6 +20,7 @@ import { Screen } from "../../components/layout/Screen";
 import { useFormatters } from "../../i18n/useFormatters";
 import { isEntryOfKind, type OutboxEntry } from "../../offline/outboxEntry";
 import { useOutbox, useUnsentEntries } from "../../offline/useOutbox";
+import type { ScreenProps } from "../../routing/screenParams";
 
 const eventTimeSchema = z.object({ date: dateSchema, time: timeSchema });
 
@@ -50,7 +50,7 @@ function RejectedEventForm({ entry }: { entry: OutboxEntry<CreateAttendanceEvent
   );
 }
 
-export function RejectedEventFormScreen({ route }: StaticScreenProps<{ entryId: string }>): ReactElement {
+export function RejectedEventFormScreen({ route }: ScreenProps<"RejectedEventForm">): ReactElement {
   const { t } = useTranslation(["attendance", "errors"]);
   const unsentEntries = useUnsentEntries();
   // The form must stay mounted until it has navigated back, although the saved entry leaves the unsent list.

@@ -1,5 +1,4 @@
 import { createCertificationSchema, type Certification, type CreateCertificationInput } from "@nidelle/contracts";
-import type { StaticScreenProps } from "@react-navigation/native";
 import { useState, type ReactElement } from "react";
 import { useController, type Control } from "react-hook-form";
 import { useTranslation } from "react-i18next";
@@ -15,6 +14,7 @@ import type { LocalMedia } from "../../media/localMedia";
 import { useMediaUpload } from "../../media/useMediaUpload";
 import { StaffOwnerPicker } from "../../components/documents/OwnerPicker";
 import { FileControl } from "../../components/media/FileControl";
+import type { ScreenProps } from "../../routing/screenParams";
 
 interface CertificationFormProps {
   /** `renew` creates a certification with the holder and the name of `certification`. */
@@ -112,11 +112,7 @@ function ExistingCertificationForm({
   );
 }
 
-export function CertificationFormScreen({
-  route,
-}: StaticScreenProps<
-  { staffUserId?: string; certificationId?: string; renewedCertificationId?: string } | undefined
->): ReactElement {
+export function CertificationFormScreen({ route }: ScreenProps<"CertificationForm">): ReactElement {
   const { staffUserId, certificationId, renewedCertificationId } = route.params ?? {};
   if (certificationId) {
     return <ExistingCertificationForm mode="edit" certificationId={certificationId} />;

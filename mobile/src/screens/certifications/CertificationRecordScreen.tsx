@@ -1,5 +1,4 @@
 import type { Certification } from "@nidelle/contracts";
-import type { StaticScreenProps } from "@react-navigation/native";
 import type { ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { useCertification, useDeleteCertification } from "../../api/certifications";
@@ -13,6 +12,7 @@ import { QueryContent } from "../../components/QueryContent";
 import { Screen } from "../../components/layout/Screen";
 import { ScrollContent } from "../../components/layout/ScrollContent";
 import { useFormatters } from "../../i18n/useFormatters";
+import type { ScreenProps } from "../../routing/screenParams";
 import { useAppNavigation } from "../../routing/useAppNavigation";
 import { CertificationRow } from "./CertificationRow";
 
@@ -93,7 +93,7 @@ export function CertificationRecordPanel({
   );
 }
 
-export function CertificationRecordScreen({ route }: StaticScreenProps<{ certificationId: string }>): ReactElement {
+export function CertificationRecordScreen({ route }: ScreenProps<"CertificationRecord">): ReactElement {
   const { t } = useTranslation("certifications");
   const navigation = useAppNavigation();
   return (

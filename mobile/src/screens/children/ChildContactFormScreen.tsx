@@ -1,5 +1,4 @@
 import { createChildContactSchema, type ChildContact, type CreateChildContactInput } from "@nidelle/contracts";
-import type { StaticScreenProps } from "@react-navigation/native";
 import type { ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { useChildRecord, useCreateContact, useDeleteContact, useUpdateContact } from "../../api/children";
@@ -8,6 +7,7 @@ import { FormScreen } from "../../components/form/FormScreen";
 import { SwitchField } from "../../components/form/SwitchField";
 import { TextField } from "../../components/form/TextField";
 import { useSchemaForm } from "../../components/form/useSchemaForm";
+import type { ScreenProps } from "../../routing/screenParams";
 import { pickChangedFields } from "../../utils/pickChangedFields";
 
 function ChildContactForm({ childId, contact }: { childId: string; contact?: ChildContact }): ReactElement {
@@ -50,9 +50,7 @@ function ChildContactForm({ childId, contact }: { childId: string; contact?: Chi
   );
 }
 
-export function ChildContactFormScreen({
-  route,
-}: StaticScreenProps<{ childId: string; contactId?: string }>): ReactElement {
+export function ChildContactFormScreen({ route }: ScreenProps<"ChildContactForm">): ReactElement {
   const { childId, contactId } = route.params;
   return (
     <FormLoader query={useChildRecord(childId)}>

@@ -6,7 +6,6 @@ import {
   type Child,
   type Group,
 } from "@nidelle/contracts";
-import type { StaticScreenProps } from "@react-navigation/native";
 import type { ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import type { z } from "zod";
@@ -20,6 +19,7 @@ import { FormScreen } from "../../components/form/FormScreen";
 import { TextField } from "../../components/form/TextField";
 import { useSchemaForm } from "../../components/form/useSchemaForm";
 import { useFormatters } from "../../i18n/useFormatters";
+import type { ScreenProps } from "../../routing/screenParams";
 import { pickChangedFields } from "../../utils/pickChangedFields";
 import { useAppNavigation } from "../../routing/useAppNavigation";
 import { useGroupOptions } from "../../components/facility/useGroupOptions";
@@ -100,7 +100,7 @@ function ChildForm({ child, groups }: { child?: Child; groups: Group[] }): React
   );
 }
 
-export function ChildFormScreen({ route }: StaticScreenProps<{ childId?: string }>): ReactElement {
+export function ChildFormScreen({ route }: ScreenProps<"ChildForm">): ReactElement {
   const groupsQuery = useGroups();
   const childrenQuery = useChildren();
   return (

@@ -1,5 +1,4 @@
 import { isStaff, type ChildRecord } from "@nidelle/contracts";
-import type { StaticScreenProps } from "@react-navigation/native";
 import type { ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { useChildRecord } from "../../api/children";
@@ -9,6 +8,7 @@ import { QueryContent } from "../../components/QueryContent";
 import { Screen } from "../../components/layout/Screen";
 import { ScrollContent } from "../../components/layout/ScrollContent";
 import { Section } from "../../components/layout/Section";
+import type { ScreenProps } from "../../routing/screenParams";
 import { AttendanceChildRecordRows } from "../attendance/AttendanceChildRecordRows";
 import { ChildIdentityCard } from "./ChildIdentityCard";
 import { ContactSection } from "./ContactSection";
@@ -91,7 +91,7 @@ export function ChildRecordPanel({ childId }: { childId: string }): ReactElement
   );
 }
 
-export function ChildRecordScreen({ route }: StaticScreenProps<{ childId: string }>): ReactElement {
+export function ChildRecordScreen({ route }: ScreenProps<"ChildRecord">): ReactElement {
   const { t } = useTranslation("children");
   return (
     <Screen title={t("record.title")}>

@@ -1,5 +1,4 @@
 import { inviteGuardianSchema, type User } from "@nidelle/contracts";
-import type { StaticScreenProps } from "@react-navigation/native";
 import type { ReactElement } from "react";
 import { useWatch } from "react-hook-form";
 import { useTranslation } from "react-i18next";
@@ -11,9 +10,10 @@ import { SwitchField } from "../../components/form/SwitchField";
 import { TextField } from "../../components/form/TextField";
 import { useSchemaForm } from "../../components/form/useSchemaForm";
 import { useLanguageOptions } from "../../i18n/useLanguage";
+import type { ScreenProps } from "../../routing/screenParams";
 import { GuardianSuggestions } from "./GuardianSuggestions";
 
-export function GuardianInviteScreen({ route }: StaticScreenProps<{ childId: string }>): ReactElement {
+export function GuardianInviteScreen({ route }: ScreenProps<"GuardianInvite">): ReactElement {
   const { t } = useTranslation(["children", "common", "facility"]);
   const { language } = useSession().facility;
   const languageOptions = useLanguageOptions();

@@ -1,5 +1,4 @@
 import { guardianshipTermsSchema, type ChildRecord } from "@nidelle/contracts";
-import type { StaticScreenProps } from "@react-navigation/native";
 import type { ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { useChildRecord, useDeleteGuardianship, useUpdateGuardianship } from "../../api/children";
@@ -11,6 +10,7 @@ import { SwitchField } from "../../components/form/SwitchField";
 import { TextField } from "../../components/form/TextField";
 import { useSchemaForm } from "../../components/form/useSchemaForm";
 import { ListRow } from "../../components/ListRow";
+import type { ScreenProps } from "../../routing/screenParams";
 import { pickChangedFields } from "../../utils/pickChangedFields";
 import { useAppNavigation } from "../../routing/useAppNavigation";
 
@@ -54,9 +54,7 @@ function GuardianshipForm({ child, guardianshipId }: { child: ChildRecord; guard
   );
 }
 
-export function GuardianshipFormScreen({
-  route,
-}: StaticScreenProps<{ childId: string; guardianshipId: string }>): ReactElement {
+export function GuardianshipFormScreen({ route }: ScreenProps<"GuardianshipForm">): ReactElement {
   const { childId, guardianshipId } = route.params;
   return (
     <FormLoader query={useChildRecord(childId)}>

@@ -5,7 +5,6 @@ import {
   type Guardianship,
   type PickupRestriction,
 } from "@nidelle/contracts";
-import type { StaticScreenProps } from "@react-navigation/native";
 import type { ReactElement } from "react";
 import { useWatch } from "react-hook-form";
 import { useTranslation } from "react-i18next";
@@ -19,6 +18,7 @@ import { FormScreen } from "../../components/form/FormScreen";
 import { TextField } from "../../components/form/TextField";
 import { useSchemaForm } from "../../components/form/useSchemaForm";
 import { Notice } from "../../components/Notice";
+import type { ScreenProps } from "../../routing/screenParams";
 
 const restrictionFormSchema = createPickupRestrictionSchema
   .pick({ name: true, note: true })
@@ -115,9 +115,7 @@ function RestrictionForm({ child, restriction }: RestrictionFormProps): ReactEle
   );
 }
 
-export function RestrictionFormScreen({
-  route,
-}: StaticScreenProps<{ childId: string; restrictionId?: string }>): ReactElement {
+export function RestrictionFormScreen({ route }: ScreenProps<"RestrictionForm">): ReactElement {
   const { childId, restrictionId } = route.params;
   return (
     <FormLoader query={useChildRecord(childId)}>

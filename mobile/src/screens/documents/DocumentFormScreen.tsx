@@ -5,7 +5,6 @@ import {
   type Document,
   type UploadDocumentInput,
 } from "@nidelle/contracts";
-import type { StaticScreenProps } from "@react-navigation/native";
 import { useState, type ReactElement } from "react";
 import { useWatch } from "react-hook-form";
 import { useTranslation } from "react-i18next";
@@ -21,14 +20,13 @@ import { useSchemaForm } from "../../components/form/useSchemaForm";
 import { Notice } from "../../components/Notice";
 import type { LocalMedia } from "../../media/localMedia";
 import { useMediaUpload } from "../../media/useMediaUpload";
+import type { DocumentOwnerParams, ScreenProps } from "../../routing/screenParams";
 import { pickChangedFields } from "../../utils/pickChangedFields";
 import { useAppNavigation } from "../../routing/useAppNavigation";
 import { getDefaultOwnerId, listUploadKinds } from "./documentForm";
 import { FileField, OwnerFields } from "./DocumentFormFields";
 
-type OwnerParams = Partial<Pick<Document, "ownerType" | "ownerId">>;
-
-function DocumentForm({ owner, document }: { owner: OwnerParams; document?: Document }): ReactElement {
+function DocumentForm({ owner, document }: { owner: DocumentOwnerParams; document?: Document }): ReactElement {
   const { t } = useTranslation("documents");
   const navigation = useAppNavigation();
   const session = useSession();
@@ -102,9 +100,7 @@ function ExistingDocumentForm({ documentId }: { documentId: string }): ReactElem
   );
 }
 
-export function DocumentFormScreen({
-  route,
-}: StaticScreenProps<(OwnerParams & { documentId?: string }) | undefined>): ReactElement {
+export function DocumentFormScreen({ route }: ScreenProps<"DocumentForm">): ReactElement {
   const { documentId, ...owner } = route.params ?? {};
   const isGuardian = useSession().user.role === "guardian";
   if (documentId) {

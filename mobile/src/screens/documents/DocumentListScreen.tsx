@@ -4,10 +4,8 @@ import {
   DOCUMENT_STATES,
   HOUSEHOLD_DOCUMENT_KINDS,
   type DocumentKind,
-  type DocumentQuery,
   type Role,
 } from "@nidelle/contracts";
-import type { StaticScreenProps } from "@react-navigation/native";
 import { useState, type ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { useDocuments } from "../../api/documents";
@@ -19,6 +17,7 @@ import { Screen } from "../../components/layout/Screen";
 import { SearchInput } from "../../components/filters/SearchInput";
 import { SegmentedFilter } from "../../components/filters/SegmentedFilter";
 import { SplitView, useDetailSelection } from "../../components/layout/SplitView";
+import type { DocumentFilter, ScreenProps } from "../../routing/screenParams";
 import { useAppNavigation } from "../../routing/useAppNavigation";
 import { useIsChildReadOnly } from "../../components/children/useIsChildReadOnly";
 import { DocumentRecordPanel } from "./DocumentRecordScreen";
@@ -30,8 +29,6 @@ const HIDDEN_KIND_FILTERS: Record<Role, DocumentKind[]> = {
   educator: [...HOUSEHOLD_DOCUMENT_KINDS, "report"],
   guardian: ["report"],
 };
-
-type DocumentFilter = Pick<DocumentQuery, "ownerType" | "ownerId" | "kind" | "status">;
 
 function DocumentFilters({
   filter,
@@ -75,7 +72,7 @@ function DocumentFilters({
   );
 }
 
-export function DocumentListScreen({ route }: StaticScreenProps<DocumentFilter | undefined>): ReactElement {
+export function DocumentListScreen({ route }: ScreenProps<"DocumentList">): ReactElement {
   const { t } = useTranslation("documents");
   const navigation = useAppNavigation();
   const { role } = useSession().user;

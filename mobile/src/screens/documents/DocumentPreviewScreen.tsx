@@ -1,9 +1,9 @@
-import type { StaticScreenProps } from "@react-navigation/native";
 import type { ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { useDocument } from "../../api/documents";
 import { useMediaDetails } from "../../api/media";
 import { Screen } from "../../components/layout/Screen";
+import type { ScreenProps } from "../../routing/screenParams";
 import { PdfPreview, PreviewPlaceholder } from "./PdfPreview";
 import { SignerActions } from "./SignerActions";
 
@@ -41,9 +41,7 @@ function MediaPreview({ mediaId }: { mediaId: string }): ReactElement {
 }
 
 /** Shows a document's current PDF, or any PDF that the user can read, such as a message attachment. */
-export function DocumentPreviewScreen({
-  route: { params },
-}: StaticScreenProps<{ documentId: string } | { mediaId: string }>): ReactElement {
+export function DocumentPreviewScreen({ route: { params } }: ScreenProps<"DocumentPreview">): ReactElement {
   return "documentId" in params ? (
     <DocumentPreview documentId={params.documentId} />
   ) : (

@@ -1,5 +1,4 @@
 import { HOUSEHOLD_DOCUMENT_KINDS, isStaff, type Document } from "@nidelle/contracts";
-import type { StaticScreenProps } from "@react-navigation/native";
 import type { ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { useArchiveDocument, useDocument, useDocumentVersions, useRestoreDocument } from "../../api/documents";
@@ -15,6 +14,7 @@ import { ScrollContent } from "../../components/layout/ScrollContent";
 import { Section } from "../../components/layout/Section";
 import { useToast } from "../../components/Toast";
 import { useFormatters } from "../../i18n/useFormatters";
+import type { ScreenProps } from "../../routing/screenParams";
 import { useAppNavigation } from "../../routing/useAppNavigation";
 import { useIsChildReadOnly } from "../../components/children/useIsChildReadOnly";
 import { DocumentRow } from "./DocumentRow";
@@ -114,7 +114,7 @@ export function DocumentRecordPanel({ documentId }: { documentId: string }): Rea
   );
 }
 
-export function DocumentRecordScreen({ route }: StaticScreenProps<{ documentId: string }>): ReactElement {
+export function DocumentRecordScreen({ route }: ScreenProps<"DocumentRecord">): ReactElement {
   const { t } = useTranslation("documents");
   return (
     <Screen title={t("record.title")}>

@@ -1,5 +1,4 @@
 import { isSignatureEmpty, type Document, type SignatureInput } from "@nidelle/contracts";
-import type { StaticScreenProps } from "@react-navigation/native";
 import { useState, type ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { useDocument, useSignDocument } from "../../api/documents";
@@ -13,6 +12,7 @@ import { QueryContent } from "../../components/QueryContent";
 import { Screen } from "../../components/layout/Screen";
 import { ScrollContent } from "../../components/layout/ScrollContent";
 import { useToast } from "../../components/Toast";
+import type { ScreenProps } from "../../routing/screenParams";
 import { useAppNavigation } from "../../routing/useAppNavigation";
 import { SignatureControl } from "../../components/documents/SignatureControl";
 
@@ -56,7 +56,7 @@ function SignatureForm({ document }: { document: Document }): ReactElement {
 }
 
 /** `version` is the version that the user previewed. */
-export function SignatureScreen({ route }: StaticScreenProps<{ documentId: string; version: string }>): ReactElement {
+export function SignatureScreen({ route }: ScreenProps<"Signature">): ReactElement {
   const { t } = useTranslation("documents");
   const navigation = useAppNavigation();
   const documentQuery = useDocument(route.params.documentId);

@@ -1,7 +1,7 @@
-import type { DocumentSource } from "@nidelle/contracts";
 import { CommonActions } from "@react-navigation/native";
+import type { ScreenTarget } from "../../routing/screenParams";
 import type { AppNavigationProp } from "../../routing/useAppNavigation";
 
-export function openSourceScreen(navigation: AppNavigationProp, { screen, params }: DocumentSource): void {
+export function openSourceScreen(navigation: AppNavigationProp, { screen, params }: ScreenTarget): void {
   navigation.dispatch(CommonActions.navigate(screen, params));
 }

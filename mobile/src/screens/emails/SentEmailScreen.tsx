@@ -1,5 +1,4 @@
 import type { SentEmail } from "@nidelle/contracts";
-import type { StaticScreenProps } from "@react-navigation/native";
 import { useState, type ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { useDeleteEmail, useRetryEmail, useSentEmail } from "../../api/emails";
@@ -13,6 +12,7 @@ import { ErrorNotice, Notice } from "../../components/Notice";
 import { QueryList } from "../../components/QueryList";
 import { Screen } from "../../components/layout/Screen";
 import { useFormatters } from "../../i18n/useFormatters";
+import type { ScreenProps } from "../../routing/screenParams";
 import { useAppNavigation } from "../../routing/useAppNavigation";
 import { DeliveryStatusBadge } from "./DeliveryStatusBadge";
 
@@ -55,7 +55,7 @@ function EmailHeader({ email }: { email: SentEmail }): ReactElement {
   );
 }
 
-export function SentEmailScreen({ route }: StaticScreenProps<{ emailId: string }>): ReactElement {
+export function SentEmailScreen({ route }: ScreenProps<"SentEmail">): ReactElement {
   const { t } = useTranslation("emails");
   const navigation = useAppNavigation();
   const emailQuery = useSentEmail(route.params.emailId);

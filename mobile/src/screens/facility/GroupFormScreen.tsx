@@ -1,5 +1,4 @@
 import { createGroupSchema, dateSchema, type Group } from "@nidelle/contracts";
-import type { StaticScreenProps } from "@react-navigation/native";
 import type { ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import type { z } from "zod";
@@ -11,6 +10,7 @@ import { FormScreen } from "../../components/form/FormScreen";
 import { NumberField } from "../../components/form/NumberField";
 import { TextField } from "../../components/form/TextField";
 import { useSchemaForm } from "../../components/form/useSchemaForm";
+import type { ScreenProps } from "../../routing/screenParams";
 import { pickChangedFields } from "../../utils/pickChangedFields";
 
 const groupFormSchema = createGroupSchema.extend({ effectiveDate: dateSchema });
@@ -63,7 +63,7 @@ function GroupForm({ group }: { group?: Group }): ReactElement {
   );
 }
 
-export function GroupFormScreen({ route }: StaticScreenProps<{ groupId?: string }>): ReactElement {
+export function GroupFormScreen({ route }: ScreenProps<"GroupForm">): ReactElement {
   return (
     <FormLoader query={useGroups()}>
       {(groups) => <GroupForm group={groups.find(({ id }) => id === route.params.groupId)} />}

@@ -1,5 +1,4 @@
 import { createSubstitutionSchema } from "@nidelle/contracts";
-import type { StaticScreenProps } from "@react-navigation/native";
 import type { ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { useCreateSubstitution } from "../../api/users";
@@ -9,8 +8,9 @@ import { DateTimeField } from "../../components/form/DateTimeField";
 import { FormScreen } from "../../components/form/FormScreen";
 import { useSchemaForm } from "../../components/form/useSchemaForm";
 import { useGroupOptions } from "../../components/facility/useGroupOptions";
+import type { ScreenProps } from "../../routing/screenParams";
 
-export function SubstitutionFormScreen({ route }: StaticScreenProps<{ userId: string }>): ReactElement {
+export function SubstitutionFormScreen({ route }: ScreenProps<"SubstitutionForm">): ReactElement {
   const { t } = useTranslation(["facility", "common"]);
   const today = useToday();
   const groupOptions = useGroupOptions();

@@ -1,5 +1,4 @@
 import { createUserSchema, isStaff, STAFF_ROLES, type CreateUserInput, type User } from "@nidelle/contracts";
-import type { StaticScreenProps } from "@react-navigation/native";
 import type { ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { useInviteUser, useUpdateUser, useUsers } from "../../api/users";
@@ -10,6 +9,7 @@ import { FormScreen } from "../../components/form/FormScreen";
 import { TextField } from "../../components/form/TextField";
 import { useSchemaForm } from "../../components/form/useSchemaForm";
 import { useLanguageOptions } from "../../i18n/useLanguage";
+import type { ScreenProps } from "../../routing/screenParams";
 import { pickChangedFields } from "../../utils/pickChangedFields";
 import { useGroupOptions } from "../../components/facility/useGroupOptions";
 
@@ -74,7 +74,7 @@ function UserForm({ user }: { user?: User }): ReactElement {
   );
 }
 
-export function UserFormScreen({ route }: StaticScreenProps<{ userId?: string }>): ReactElement {
+export function UserFormScreen({ route }: ScreenProps<"UserForm">): ReactElement {
   return (
     <FormLoader query={useUsers()}>
       {(users) => <UserForm user={users.find(({ id }) => id === route.params.userId)} />}

@@ -1,5 +1,4 @@
 import { isStaff, type UserRecord } from "@nidelle/contracts";
-import type { StaticScreenProps } from "@react-navigation/native";
 import type { ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { useUserRecord } from "../../api/users";
@@ -11,6 +10,7 @@ import { ListRow } from "../../components/ListRow";
 import { QueryContent } from "../../components/QueryContent";
 import { Screen } from "../../components/layout/Screen";
 import { ScrollContent } from "../../components/layout/ScrollContent";
+import type { ScreenProps } from "../../routing/screenParams";
 import { useAppNavigation } from "../../routing/useAppNavigation";
 import { CertificationSection } from "../certifications/CertificationSection";
 import { OwnerDocumentsRow } from "../documents/OwnerDocumentsRow";
@@ -70,7 +70,7 @@ export function UserRecordPanel({ userId }: { userId: string }): ReactElement {
   );
 }
 
-export function UserRecordScreen({ route }: StaticScreenProps<{ userId: string }>): ReactElement {
+export function UserRecordScreen({ route }: ScreenProps<"UserRecord">): ReactElement {
   const { t } = useTranslation("facility");
   return (
     <Screen title={t("users.record")}>

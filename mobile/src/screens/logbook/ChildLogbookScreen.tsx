@@ -1,5 +1,4 @@
 import { getFullName, isStaff } from "@nidelle/contracts";
-import type { StaticScreenProps } from "@react-navigation/native";
 import { useState, type ReactElement, type ReactNode } from "react";
 import { useTranslation } from "react-i18next";
 import { useChildren } from "../../api/children";
@@ -12,20 +11,12 @@ import { QueryContent } from "../../components/QueryContent";
 import { Screen } from "../../components/layout/Screen";
 import { ScrollContent } from "../../components/layout/ScrollContent";
 import { useIsChildReadOnly } from "../../components/children/useIsChildReadOnly";
+import type { ChildLogbookParams, ScreenProps } from "../../routing/screenParams";
 import { ChildDayPanel } from "./ChildDayPanel";
 import { CommentSheet } from "./CommentSheet";
 import { ChildItemSheet, type ItemDraft } from "./ItemSheet";
 import { QuickEntryBar } from "./QuickEntryBar";
 import type { LogbookChild } from "./sectionState";
-
-export type ChildLogbookParams = {
-  /** The default is the guardian's first child. */
-  childId?: string;
-  /** The initially selected day. The default is today. */
-  date?: string;
-  /** Opens the form of this item, whose queued save the server rejected. */
-  rejectedItemId?: string;
-};
 
 interface ChildDayScreenProps extends Omit<ChildLogbookParams, "childId"> {
   child: LogbookChild;
@@ -113,7 +104,7 @@ function ChildLogbook({ childId: initialChildId, ...dayParams }: ChildLogbookPar
   return <ChildDayScreen {...dayParams} child={child} siblingPicker={siblingPicker} />;
 }
 
-export function ChildLogbookScreen({ route }: StaticScreenProps<ChildLogbookParams | undefined>): ReactElement {
+export function ChildLogbookScreen({ route }: ScreenProps<"ChildLogbook">): ReactElement {
   // A notification tap can change the params of the open screen; the key resets its selected child and date.
   return <ChildLogbook key={JSON.stringify(route.params)} {...route.params} />;
 }

@@ -7,7 +7,6 @@ import {
   type LogbookSection,
   type LogbookTemplate,
 } from "@nidelle/contracts";
-import type { StaticScreenProps } from "@react-navigation/native";
 import { useState, type ReactElement } from "react";
 import { useController, useWatch } from "react-hook-form";
 import { useTranslation } from "react-i18next";
@@ -18,6 +17,7 @@ import { FormScreen } from "../../components/form/FormScreen";
 import { SwitchField } from "../../components/form/SwitchField";
 import { TextControl, TextField } from "../../components/form/TextField";
 import { useSchemaForm } from "../../components/form/useSchemaForm";
+import type { ScreenProps } from "../../routing/screenParams";
 import { useAdapters } from "../../runtime/useRuntime";
 import { SECTION_ICONS } from "./sectionIcons";
 
@@ -107,7 +107,7 @@ function SectionForm({ template, sectionId }: { template: LogbookTemplate; secti
   );
 }
 
-export function LogbookSectionFormScreen({ route }: StaticScreenProps<{ sectionId?: string }>): ReactElement {
+export function LogbookSectionFormScreen({ route }: ScreenProps<"LogbookSectionForm">): ReactElement {
   return (
     <FormLoader query={useLogbookTemplate()}>
       {(template) => <SectionForm template={template} sectionId={route.params.sectionId} />}

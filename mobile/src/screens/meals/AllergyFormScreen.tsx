@@ -1,5 +1,4 @@
 import { allergyFieldsSchema, type Allergy, type AllergyFieldValues, type SafetyProfile } from "@nidelle/contracts";
-import type { StaticScreenProps } from "@react-navigation/native";
 import type { ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { useCreateAllergy, useSafetyProfile, useUpdateAllergy } from "../../api/safetyProfiles";
@@ -8,6 +7,7 @@ import { FormLoader } from "../../components/form/FormLoader";
 import { FormScreen } from "../../components/form/FormScreen";
 import { useSchemaForm } from "../../components/form/useSchemaForm";
 import { Notice } from "../../components/Notice";
+import type { ScreenProps } from "../../routing/screenParams";
 import { pickChangedFields } from "../../utils/pickChangedFields";
 import { AllergyFields } from "../../components/meals/AllergyFields";
 import { useRemovalConfirmation } from "./useRemovalConfirmation";
@@ -45,7 +45,7 @@ function AllergyForm({ profile, allergyId }: { profile: SafetyProfile; allergyId
   );
 }
 
-export function AllergyFormScreen({ route }: StaticScreenProps<{ childId: string; allergyId?: string }>): ReactElement {
+export function AllergyFormScreen({ route }: ScreenProps<"AllergyForm">): ReactElement {
   const { childId, allergyId } = route.params;
   return (
     <FormLoader query={useSafetyProfile(childId)}>

@@ -4,7 +4,6 @@ import {
   type DietRestrictionFieldValues,
   type SafetyProfile,
 } from "@nidelle/contracts";
-import type { StaticScreenProps } from "@react-navigation/native";
 import type { ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { useCreateDietRestriction, useSafetyProfile, useUpdateDietRestriction } from "../../api/safetyProfiles";
@@ -14,6 +13,7 @@ import { FormScreen } from "../../components/form/FormScreen";
 import { TextField } from "../../components/form/TextField";
 import { useSchemaForm } from "../../components/form/useSchemaForm";
 import { Notice } from "../../components/Notice";
+import type { ScreenProps } from "../../routing/screenParams";
 import { useRemovalConfirmation } from "./useRemovalConfirmation";
 
 function DietForm({ profile, restrictionId }: { profile: SafetyProfile; restrictionId?: string }): ReactElement {
@@ -50,9 +50,7 @@ function DietForm({ profile, restrictionId }: { profile: SafetyProfile; restrict
   );
 }
 
-export function DietFormScreen({
-  route,
-}: StaticScreenProps<{ childId: string; restrictionId?: string }>): ReactElement {
+export function DietFormScreen({ route }: ScreenProps<"DietForm">): ReactElement {
   const { childId, restrictionId } = route.params;
   return (
     <FormLoader query={useSafetyProfile(childId)}>

@@ -7,7 +7,6 @@ import {
   type Meal,
   type MealSlot,
 } from "@nidelle/contracts";
-import type { StaticScreenProps } from "@react-navigation/native";
 import type { ReactElement } from "react";
 import { useController } from "react-hook-form";
 import { useTranslation } from "react-i18next";
@@ -20,6 +19,7 @@ import { FormLoader } from "../../components/form/FormLoader";
 import { FormScreen } from "../../components/form/FormScreen";
 import { TextField } from "../../components/form/TextField";
 import { useSchemaForm } from "../../components/form/useSchemaForm";
+import type { ScreenProps } from "../../routing/screenParams";
 import { MealAllergenFields } from "./MealAllergenFields";
 
 interface MealFormParams {
@@ -90,7 +90,7 @@ function MealForm({ date, mealId, weekMeals }: MealFormParams & { weekMeals: Mea
   );
 }
 
-export function MealFormScreen({ route }: StaticScreenProps<{ date: string; mealId?: string }>): ReactElement {
+export function MealFormScreen({ route }: ScreenProps<"MealForm">): ReactElement {
   return (
     <FormLoader query={useWeekMeals(getWeekStart(route.params.date))}>
       {(weekMeals) => <MealForm {...route.params} weekMeals={weekMeals} />}

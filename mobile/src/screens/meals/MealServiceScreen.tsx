@@ -1,5 +1,4 @@
 import { getMealPeriod, type Meal } from "@nidelle/contracts";
-import type { StaticScreenProps } from "@react-navigation/native";
 import { useState, type ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { useRoster } from "../../api/attendance";
@@ -15,6 +14,7 @@ import { Screen } from "../../components/layout/Screen";
 import { SegmentedFilter } from "../../components/filters/SegmentedFilter";
 import { useFormatters } from "../../i18n/useFormatters";
 import { useConnectionStatus } from "../../realtime/useSocket";
+import type { ScreenProps } from "../../routing/screenParams";
 import { useAppNavigation } from "../../routing/useAppNavigation";
 import { MealRow } from "./MealRow";
 import { PlateCard } from "./PlateCard";
@@ -44,7 +44,7 @@ function useEmptyState({ dayMeals, unknownChildNames }: MealService): Placeholde
     : { icon: "nutrition-outline", title: t("service.noPlates"), message: t("service.noPlatesHint") };
 }
 
-export function MealServiceScreen({ route }: StaticScreenProps<{ mealId?: string } | undefined>): ReactElement {
+export function MealServiceScreen({ route }: ScreenProps<"MealService">): ReactElement {
   const { t } = useTranslation("meals");
   const navigation = useAppNavigation();
   const { formatClockTime, formatDateTime } = useFormatters();

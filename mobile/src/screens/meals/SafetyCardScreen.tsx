@@ -1,5 +1,4 @@
 import { getFullName, type Region } from "@nidelle/contracts";
-import type { StaticScreenProps } from "@react-navigation/native";
 import type { ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { View } from "react-native";
@@ -15,6 +14,7 @@ import { Notice } from "../../components/Notice";
 import { QueryContent } from "../../components/QueryContent";
 import { Screen } from "../../components/layout/Screen";
 import { ScrollContent } from "../../components/layout/ScrollContent";
+import type { ScreenProps } from "../../routing/screenParams";
 import { useAppNavigation } from "../../routing/useAppNavigation";
 import { SafetyMedicationSection } from "../../components/medications/SafetyMedicationSection";
 import { CareInstructionSection } from "../../components/paperwork/CareInstructionSection";
@@ -45,7 +45,7 @@ function EmergencyActions({ childId }: { childId: string }): ReactElement {
   );
 }
 
-export function SafetyCardScreen({ route }: StaticScreenProps<{ childId: string }>): ReactElement {
+export function SafetyCardScreen({ route }: ScreenProps<"SafetyCard">): ReactElement {
   const { t } = useTranslation("meals");
   const isGuardian = useSession().user.role === "guardian";
   const profileQuery = useSafetyProfile(route.params.childId);

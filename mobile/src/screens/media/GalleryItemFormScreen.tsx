@@ -1,5 +1,4 @@
 import { galleryItemSchema, type MediaDetails } from "@nidelle/contracts";
-import type { StaticScreenProps } from "@react-navigation/native";
 import type { ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { View } from "react-native";
@@ -7,6 +6,7 @@ import { useMediaDetails, useUpdateGalleryItem } from "../../api/media";
 import { FormLoader } from "../../components/form/FormLoader";
 import { FormScreen } from "../../components/form/FormScreen";
 import { useSchemaForm } from "../../components/form/useSchemaForm";
+import type { ScreenProps } from "../../routing/screenParams";
 import { GalleryItemFields } from "./GalleryItemFields";
 import { MediaThumbnail } from "../../components/media/MediaThumbnail";
 
@@ -25,7 +25,7 @@ function GalleryItemForm({ item }: { item: MediaDetails }): ReactElement {
   );
 }
 
-export function GalleryItemFormScreen({ route }: StaticScreenProps<{ mediaId: string }>): ReactElement {
+export function GalleryItemFormScreen({ route }: ScreenProps<"GalleryItemForm">): ReactElement {
   const query = useMediaDetails(route.params.mediaId);
   return <FormLoader query={query}>{(item) => <GalleryItemForm item={item} />}</FormLoader>;
 }

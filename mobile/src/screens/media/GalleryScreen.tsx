@@ -1,5 +1,5 @@
 import { addDays, isStaff, type GalleryFilter, type MediaDetails } from "@nidelle/contracts";
-import { useIsFocused, type StaticScreenProps } from "@react-navigation/native";
+import { useIsFocused } from "@react-navigation/native";
 import { useEffect, type ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { View } from "react-native";
@@ -9,6 +9,7 @@ import { AppText } from "../../components/AppText";
 import { QueryList } from "../../components/QueryList";
 import { Screen } from "../../components/layout/Screen";
 import { useFormatters } from "../../i18n/useFormatters";
+import type { ScreenProps } from "../../routing/screenParams";
 import { useLayout } from "../../theme/useLayout";
 import { useAppNavigation } from "../../routing/useAppNavigation";
 import { GalleryFilters } from "./GalleryFilters";
@@ -51,7 +52,7 @@ function useGalleryReadMarker({ childId, groupId }: GalleryFilter, newestMediaId
   }, [isReading, newestMediaId, childId, markGalleryRead]);
 }
 
-export function GalleryScreen({ route }: StaticScreenProps<GalleryFilter | undefined>): ReactElement {
+export function GalleryScreen({ route }: ScreenProps<"Gallery">): ReactElement {
   const filter = { childId: route.params?.childId, groupId: route.params?.groupId };
   const { t } = useTranslation(["media", "common"]);
   const navigation = useAppNavigation();

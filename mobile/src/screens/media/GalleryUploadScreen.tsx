@@ -1,5 +1,4 @@
-import { galleryItemSchema, type GalleryFilter, type GalleryItemInput } from "@nidelle/contracts";
-import type { StaticScreenProps } from "@react-navigation/native";
+import { galleryItemSchema, type GalleryItemInput } from "@nidelle/contracts";
 import { useMutation } from "@tanstack/react-query";
 import { useEffect, useState, type ReactElement } from "react";
 import { useTranslation } from "react-i18next";
@@ -13,6 +12,7 @@ import { Screen } from "../../components/layout/Screen";
 import { ScrollContent } from "../../components/layout/ScrollContent";
 import type { LocalMedia } from "../../media/localMedia";
 import { useMediaUpload } from "../../media/useMediaUpload";
+import type { ScreenProps } from "../../routing/screenParams";
 import { useAppNavigation } from "../../routing/useAppNavigation";
 import { GalleryItemFields } from "./GalleryItemFields";
 import { MediaPicker } from "../../components/media/MediaPicker";
@@ -20,7 +20,7 @@ import { LocalMediaThumbnail } from "../../components/media/MediaThumbnail";
 
 const MAX_FILE_COUNT = 20;
 
-export function GalleryUploadScreen({ route }: StaticScreenProps<GalleryFilter>): ReactElement {
+export function GalleryUploadScreen({ route }: ScreenProps<"GalleryUpload">): ReactElement {
   const { childId, groupId } = route.params;
   const { t } = useTranslation("media");
   const navigation = useAppNavigation();

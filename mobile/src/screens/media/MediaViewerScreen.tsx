@@ -1,5 +1,4 @@
-import type { GalleryFilter, MediaDetails } from "@nidelle/contracts";
-import type { StaticScreenProps } from "@react-navigation/native";
+import type { MediaDetails } from "@nidelle/contracts";
 import { useEffect, useLayoutEffect, type ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { View } from "react-native";
@@ -10,6 +9,7 @@ import { IconButton } from "../../components/Button";
 import { ErrorPlaceholder } from "../../components/Placeholder";
 import { Screen } from "../../components/layout/Screen";
 import { useFormatters } from "../../i18n/useFormatters";
+import type { ScreenProps } from "../../routing/screenParams";
 import { useLayout } from "../../theme/useLayout";
 import { useAppNavigation } from "../../routing/useAppNavigation";
 import { MediaActions } from "./MediaActions";
@@ -91,12 +91,12 @@ function MediaViewer({ mediaId, mediaIds }: MediaViewerProps): ReactElement {
 }
 
 /** Displays one photo or video of any purpose. */
-export function MediaViewerScreen({ route }: StaticScreenProps<{ mediaId: string }>): ReactElement {
+export function MediaViewerScreen({ route }: ScreenProps<"MediaViewer">): ReactElement {
   const { mediaId } = route.params;
   return <MediaViewer mediaId={mediaId} mediaIds={[mediaId]} />;
 }
 
-export function GalleryViewerScreen({ route }: StaticScreenProps<GalleryFilter & { mediaId: string }>): ReactElement {
+export function GalleryViewerScreen({ route }: ScreenProps<"GalleryViewer">): ReactElement {
   const { mediaId } = route.params;
   const { data: items = [], hasNextPage, fetchNextPage } = useGalleryItems(route.params);
   const needsNextPage = hasNextPage && items.at(-1)?.id === mediaId;

@@ -1,5 +1,4 @@
 import { addDays, createDoseRegisterSchema } from "@nidelle/contracts";
-import type { StaticScreenProps } from "@react-navigation/native";
 import { useState, type ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { useCreateDoseRegister } from "../../api/medications";
@@ -8,12 +7,13 @@ import { DateTimeField } from "../../components/form/DateTimeField";
 import { FormScreen } from "../../components/form/FormScreen";
 import { SwitchControl } from "../../components/form/SwitchField";
 import { useSchemaForm } from "../../components/form/useSchemaForm";
+import type { ScreenProps } from "../../routing/screenParams";
 import { useAppNavigation } from "../../routing/useAppNavigation";
 import { ChildField } from "../../components/documents/ChildField";
 
 const DEFAULT_PERIOD_DAYS = 30;
 
-export function DoseRegisterFormScreen({ route }: StaticScreenProps<{ childId?: string } | undefined>): ReactElement {
+export function DoseRegisterFormScreen({ route }: ScreenProps<"DoseRegisterForm">): ReactElement {
   const { t } = useTranslation(["medications", "common"]);
   const navigation = useAppNavigation();
   const isManager = useSession().user.role === "manager";

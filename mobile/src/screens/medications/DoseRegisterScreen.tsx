@@ -1,14 +1,14 @@
-import type { StaticScreenProps } from "@react-navigation/native";
 import type { ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { useDoses } from "../../api/medications";
 import { Card } from "../../components/Card";
 import { QueryList } from "../../components/QueryList";
 import { Screen } from "../../components/layout/Screen";
+import type { ScreenProps } from "../../routing/screenParams";
 import { useAppNavigation } from "../../routing/useAppNavigation";
 import { DoseRow } from "./DoseRow";
 
-export function DoseRegisterScreen({ route }: StaticScreenProps<{ childId?: string } | undefined>): ReactElement {
+export function DoseRegisterScreen({ route }: ScreenProps<"DoseRegister">): ReactElement {
   const { t } = useTranslation("medications");
   const navigation = useAppNavigation();
   const childId = route.params?.childId;

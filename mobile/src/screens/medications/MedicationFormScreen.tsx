@@ -1,5 +1,4 @@
 import { createMedicationSchema, type CreateMedicationInput, type Medication } from "@nidelle/contracts";
-import type { StaticScreenProps } from "@react-navigation/native";
 import { useState, type ReactElement } from "react";
 import { useController } from "react-hook-form";
 import { useTranslation } from "react-i18next";
@@ -13,6 +12,7 @@ import { useSchemaForm } from "../../components/form/useSchemaForm";
 import { Notice } from "../../components/Notice";
 import type { LocalMedia } from "../../media/localMedia";
 import { useMediaUpload } from "../../media/useMediaUpload";
+import type { ScreenProps } from "../../routing/screenParams";
 import { useAppNavigation } from "../../routing/useAppNavigation";
 import { FileControl } from "../../components/media/FileControl";
 import { ChildField } from "../../components/documents/ChildField";
@@ -112,9 +112,7 @@ function ExistingMedicationForm({ medicationId }: { medicationId: string }): Rea
   );
 }
 
-export function MedicationFormScreen({
-  route: { params },
-}: StaticScreenProps<{ childId?: string; medicationId?: string } | undefined>): ReactElement {
+export function MedicationFormScreen({ route: { params } }: ScreenProps<"MedicationForm">): ReactElement {
   return params?.medicationId ? (
     <ExistingMedicationForm medicationId={params.medicationId} />
   ) : (

@@ -1,5 +1,4 @@
 import type { Medication } from "@nidelle/contracts";
-import type { StaticScreenProps } from "@react-navigation/native";
 import { useState, type ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { useChildren } from "../../api/children";
@@ -11,6 +10,7 @@ import { QueryList } from "../../components/QueryList";
 import { Screen } from "../../components/layout/Screen";
 import { SegmentedFilter } from "../../components/filters/SegmentedFilter";
 import { SplitView, useDetailSelection } from "../../components/layout/SplitView";
+import type { ScreenProps } from "../../routing/screenParams";
 import { useAppNavigation } from "../../routing/useAppNavigation";
 import { useIsChildReadOnly } from "../../components/children/useIsChildReadOnly";
 import { MedicationRecordPanel } from "./MedicationRecordScreen";
@@ -63,7 +63,7 @@ function PastMedicationList({ childId, ...listProps }: MedicationListProps): Rea
   );
 }
 
-export function MedicationListScreen({ route }: StaticScreenProps<{ childId?: string } | undefined>): ReactElement {
+export function MedicationListScreen({ route }: ScreenProps<"MedicationList">): ReactElement {
   const { t } = useTranslation(["medications", "common"]);
   const navigation = useAppNavigation();
   const { role } = useSession().user;

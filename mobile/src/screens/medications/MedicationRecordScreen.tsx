@@ -5,7 +5,6 @@ import {
   isStaff,
   type Medication,
 } from "@nidelle/contracts";
-import type { StaticScreenProps } from "@react-navigation/native";
 import { useState, type ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { View } from "react-native";
@@ -25,6 +24,7 @@ import { ScrollContent } from "../../components/layout/ScrollContent";
 import { RowSection, Section } from "../../components/layout/Section";
 import { useFormatters } from "../../i18n/useFormatters";
 import { useConnectionStatus } from "../../realtime/useSocket";
+import type { ScreenProps } from "../../routing/screenParams";
 import { useAppNavigation } from "../../routing/useAppNavigation";
 import { AuthorizationResponses } from "../../components/documents/AuthorizationResponses";
 import { useIsChildReadOnly } from "../../components/children/useIsChildReadOnly";
@@ -210,7 +210,7 @@ export function MedicationRecordPanel({ medicationId }: { medicationId: string }
   );
 }
 
-export function MedicationRecordScreen({ route }: StaticScreenProps<{ medicationId: string }>): ReactElement {
+export function MedicationRecordScreen({ route }: ScreenProps<"MedicationRecord">): ReactElement {
   const { t } = useTranslation("medications");
   const { medicationId } = route.params;
   return (

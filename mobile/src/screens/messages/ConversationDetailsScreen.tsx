@@ -1,5 +1,4 @@
 import type { Conversation } from "@nidelle/contracts";
-import type { StaticScreenProps } from "@react-navigation/native";
 import type { ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { useConversation, useRemoveMember, useUpdateConversation } from "../../api/conversations";
@@ -14,6 +13,7 @@ import { ErrorNotice } from "../../components/Notice";
 import { QueryContent } from "../../components/QueryContent";
 import { Screen } from "../../components/layout/Screen";
 import { ScrollContent } from "../../components/layout/ScrollContent";
+import type { ScreenProps } from "../../routing/screenParams";
 import { useAppNavigation } from "../../routing/useAppNavigation";
 import { MemberSection } from "./MemberSection";
 
@@ -70,7 +70,7 @@ function ConversationDetails({ conversation }: { conversation: Conversation }): 
   );
 }
 
-export function ConversationDetailsScreen({ route }: StaticScreenProps<{ conversationId: string }>): ReactElement {
+export function ConversationDetailsScreen({ route }: ScreenProps<"ConversationDetails">): ReactElement {
   const { t } = useTranslation("messages");
   const query = useConversation(route.params.conversationId);
   return (

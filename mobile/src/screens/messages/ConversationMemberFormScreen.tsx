@@ -1,5 +1,4 @@
 import { addConversationMembersSchema, type Conversation } from "@nidelle/contracts";
-import type { StaticScreenProps } from "@react-navigation/native";
 import type { ReactElement } from "react";
 import { useController } from "react-hook-form";
 import { useTranslation } from "react-i18next";
@@ -11,6 +10,7 @@ import { Notice } from "../../components/Notice";
 import { Placeholder } from "../../components/Placeholder";
 import { Screen } from "../../components/layout/Screen";
 import { ScrollContent } from "../../components/layout/ScrollContent";
+import type { ScreenProps } from "../../routing/screenParams";
 import { RecipientPicker } from "./RecipientPicker";
 
 function ConversationMemberForm({ conversation }: { conversation: Conversation }): ReactElement {
@@ -58,7 +58,7 @@ function RecipientLoader({ conversation }: { conversation: Conversation }): Reac
   );
 }
 
-export function ConversationMemberFormScreen({ route }: StaticScreenProps<{ conversationId: string }>): ReactElement {
+export function ConversationMemberFormScreen({ route }: ScreenProps<"ConversationMemberForm">): ReactElement {
   return (
     <FormLoader query={useConversation(route.params.conversationId)}>
       {(conversation) => <RecipientLoader conversation={conversation} />}

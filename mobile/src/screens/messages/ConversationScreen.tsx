@@ -1,5 +1,4 @@
 import type { Conversation } from "@nidelle/contracts";
-import type { StaticScreenProps } from "@react-navigation/native";
 import type { ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { Pressable, View } from "react-native";
@@ -11,6 +10,7 @@ import { AppText } from "../../components/AppText";
 import { Icon } from "../../components/Icon";
 import { QueryContent } from "../../components/QueryContent";
 import { Screen } from "../../components/layout/Screen";
+import type { ScreenProps } from "../../routing/screenParams";
 import { useAppNavigation } from "../../routing/useAppNavigation";
 import { MessageComposer } from "./MessageComposer";
 import { MessageList } from "./MessageList";
@@ -71,7 +71,7 @@ export function ConversationPanel({ conversationId }: { conversationId: string }
   );
 }
 
-export function ConversationScreen({ route }: StaticScreenProps<{ conversationId: string }>): ReactElement {
+export function ConversationScreen({ route }: ScreenProps<"Conversation">): ReactElement {
   const { t } = useTranslation("messages");
   const { conversationId } = route.params;
   const conversation = useConversation(conversationId).data;

@@ -1,5 +1,4 @@
 import { updateConversationSchema, type Conversation } from "@nidelle/contracts";
-import type { StaticScreenProps } from "@react-navigation/native";
 import type { ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { useConversation, useUpdateConversation } from "../../api/conversations";
@@ -7,6 +6,7 @@ import { FormLoader } from "../../components/form/FormLoader";
 import { FormScreen } from "../../components/form/FormScreen";
 import { TextField } from "../../components/form/TextField";
 import { useSchemaForm } from "../../components/form/useSchemaForm";
+import type { ScreenProps } from "../../routing/screenParams";
 
 function ConversationTitleForm({ conversation }: { conversation: Conversation }): ReactElement {
   const { t } = useTranslation("messages");
@@ -19,7 +19,7 @@ function ConversationTitleForm({ conversation }: { conversation: Conversation })
   );
 }
 
-export function ConversationTitleFormScreen({ route }: StaticScreenProps<{ conversationId: string }>): ReactElement {
+export function ConversationTitleFormScreen({ route }: ScreenProps<"ConversationTitleForm">): ReactElement {
   return (
     <FormLoader query={useConversation(route.params.conversationId)}>
       {(conversation) => <ConversationTitleForm conversation={conversation} />}

@@ -3,7 +3,7 @@ import { useNavigation, type NavigationProp } from "@react-navigation/native";
 import type { ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { AlertCard } from "../../components/AlertCard";
-import type { TabParamList } from "../../routing/tabs";
+import type { TabParamList } from "../../routing/screenParams";
 
 export function MessageHomeAlerts({ home }: { home: Home }): ReactElement | null {
   const { t } = useTranslation("messages");

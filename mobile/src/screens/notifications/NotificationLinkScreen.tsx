@@ -1,14 +1,11 @@
 import { notificationLinkSchema } from "@nidelle/contracts";
 import type { NativeStackScreenProps } from "@react-navigation/native-stack";
 import { useEffect, useEffectEvent } from "react";
-import type { RootStackParamList } from "../../navigation/RootStack";
 import { usePendingNotification } from "../../notifications/PendingNotificationProvider";
+import type { RootStackParamList } from "../../routing/screenParams";
 import { useRuntime } from "../../runtime/useRuntime";
 import { leaveLinkScreen } from "../../routing/leaveLinkScreen";
 import { useRootNavigation } from "../../routing/useRootNavigation";
-
-/** The unvalidated query of the link. A mail client can truncate it. */
-export type NotificationLinkParams = Record<string, string> | undefined;
 
 /** The route of the link in an urgent email. It stores the notification as pending, then leaves for Login or Home. */
 export function NotificationLinkScreen({

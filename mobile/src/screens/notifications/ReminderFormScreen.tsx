@@ -7,7 +7,6 @@ import {
   timeSchema,
   type Reminder,
 } from "@nidelle/contracts";
-import type { StaticScreenProps } from "@react-navigation/native";
 import type { ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { z } from "zod";
@@ -19,6 +18,7 @@ import { FormScreen } from "../../components/form/FormScreen";
 import { TextField } from "../../components/form/TextField";
 import { useSchemaForm } from "../../components/form/useSchemaForm";
 import { useRequestPushPermission } from "../../notifications/usePushPermission";
+import type { ScreenProps } from "../../routing/screenParams";
 import { useAdapters } from "../../runtime/useRuntime";
 import { pickChangedFields } from "../../utils/pickChangedFields";
 
@@ -87,7 +87,7 @@ function StoredReminderForm({ reminderId }: { reminderId: string }): ReactElemen
   return <FormLoader query={useReminder(reminderId)}>{(reminder) => <ReminderForm reminder={reminder} />}</FormLoader>;
 }
 
-export function ReminderFormScreen({ route }: StaticScreenProps<{ reminderId?: string }>): ReactElement {
+export function ReminderFormScreen({ route }: ScreenProps<"ReminderForm">): ReactElement {
   const { reminderId } = route.params;
   return reminderId ? <StoredReminderForm reminderId={reminderId} /> : <ReminderForm />;
 }

@@ -8,11 +8,11 @@ import type { Action } from "../../components/Button";
 import { Card } from "../../components/Card";
 import { IconTile } from "../../components/Icon";
 import { ListRow } from "../../components/ListRow";
+import type { HouseholdFormName, ScreenProps } from "../../routing/screenParams";
 import { useAppNavigation } from "../../routing/useAppNavigation";
 import { AgreementPanel, AgreementRow } from "./agreements/AgreementScreen";
 import { ContributionPanel, ContributionRow } from "./contributions/ContributionScreen";
-import type { HouseholdFormName } from "./HouseholdPickerScreen";
-import { PaperworkList, usePaperworkFilters, type PaperworkListScreenProps } from "./PaperworkList";
+import { PaperworkList, usePaperworkFilters } from "./PaperworkList";
 import { RegistrationPanel, RegistrationRow } from "./registrations/RegistrationScreen";
 
 /** Only a manager creates a household record. */
@@ -22,7 +22,7 @@ function useCreateAction(label: string, formScreen: HouseholdFormName, childId?:
   return isManager && { label, onPress: () => navigation.navigate("HouseholdPicker", { formScreen, childId }) };
 }
 
-export function RegistrationListScreen({ route }: PaperworkListScreenProps): ReactElement {
+export function RegistrationListScreen({ route }: ScreenProps<"RegistrationList">): ReactElement {
   const { t } = useTranslation("paperwork");
   const navigation = useAppNavigation();
   const filters = usePaperworkFilters(route);
@@ -41,7 +41,7 @@ export function RegistrationListScreen({ route }: PaperworkListScreenProps): Rea
   );
 }
 
-export function AgreementListScreen({ route }: PaperworkListScreenProps): ReactElement {
+export function AgreementListScreen({ route }: ScreenProps<"AgreementList">): ReactElement {
   const { t } = useTranslation("paperwork");
   const navigation = useAppNavigation();
   const filters = usePaperworkFilters(route);
@@ -60,7 +60,7 @@ export function AgreementListScreen({ route }: PaperworkListScreenProps): ReactE
   );
 }
 
-export function ContributionListScreen({ route }: PaperworkListScreenProps): ReactElement {
+export function ContributionListScreen({ route }: ScreenProps<"ContributionList">): ReactElement {
   const { t } = useTranslation("paperwork");
   const navigation = useAppNavigation();
   const filters = usePaperworkFilters(route);

@@ -1,5 +1,4 @@
 import { getFullName, matchesSearch, type ChildRecord } from "@nidelle/contracts";
-import type { StaticScreenProps } from "@react-navigation/native";
 import { useState, type ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { useChildRecord, useChildren } from "../../api/children";
@@ -13,11 +12,10 @@ import { QueryList } from "../../components/QueryList";
 import { Screen } from "../../components/layout/Screen";
 import { SearchInput } from "../../components/filters/SearchInput";
 import { RowSection } from "../../components/layout/Section";
+import type { HouseholdFormName, ScreenProps } from "../../routing/screenParams";
 import { useAppNavigation } from "../../routing/useAppNavigation";
 import { useSetupPlaceholder } from "../../components/facility/useSetupPlaceholder";
 import { RecordPanel } from "./RecordLayout";
-
-export type HouseholdFormName = "RegistrationRequest" | "AgreementForm" | "ContributionForm";
 
 function ChildChoice({ onSelect }: { onSelect(childId: string): void }): ReactElement {
   const { t } = useTranslation(["paperwork", "children"]);
@@ -102,9 +100,7 @@ function GuardianChoice({ childId, formScreen, onChangeChild }: GuardianChoicePr
 }
 
 /** Asks for the child and the guardian of a new record, then replaces itself with `formScreen`. */
-export function HouseholdPickerScreen({
-  route: { params },
-}: StaticScreenProps<{ formScreen: HouseholdFormName; childId?: string }>): ReactElement {
+export function HouseholdPickerScreen({ route: { params } }: ScreenProps<"HouseholdPicker">): ReactElement {
   const { t } = useTranslation("paperwork");
   const [childId, setChildId] = useState(params.childId);
   return (

@@ -1,5 +1,4 @@
 import type { PaperworkFilter, PaperworkQuery, PaperworkRecord } from "@nidelle/contracts";
-import type { StaticScreenProps } from "@react-navigation/native";
 import type { UseInfiniteQueryResult } from "@tanstack/react-query";
 import { Fragment, useState, type ReactElement, type ReactNode } from "react";
 import { useTranslation } from "react-i18next";
@@ -14,8 +13,7 @@ import { SegmentedFilter } from "../../components/filters/SegmentedFilter";
 import { SplitView, useDetailSelection } from "../../components/layout/SplitView";
 import { useDebouncedSearch } from "../../components/documents/useDebouncedSearch";
 import { useIsChildReadOnly } from "../../components/children/useIsChildReadOnly";
-
-export type PaperworkListScreenProps = StaticScreenProps<{ childId?: string; filter?: PaperworkFilter } | undefined>;
+import type { PaperworkListParams } from "../../routing/screenParams";
 
 interface PaperworkFilters {
   params: Omit<PaperworkQuery, "limit">;
@@ -24,7 +22,7 @@ interface PaperworkFilters {
   setFilter(filter: PaperworkFilter): void;
 }
 
-export function usePaperworkFilters({ params }: PaperworkListScreenProps["route"]): PaperworkFilters {
+export function usePaperworkFilters({ params }: { params: PaperworkListParams }): PaperworkFilters {
   const [filter, setFilter] = useState(params?.filter ?? "current");
   const [searchText, setSearchText] = useState("");
   const search = useDebouncedSearch(searchText);

@@ -1,14 +1,14 @@
 import type { AuditFilter } from "@nidelle/contracts";
-import type { StaticScreenProps } from "@react-navigation/native";
 import { useState, type ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { useAuditEvents } from "../../api/privacy";
 import { QueryList } from "../../components/QueryList";
 import { Screen } from "../../components/layout/Screen";
+import type { ScreenProps } from "../../routing/screenParams";
 import { AuditEventRow } from "./AuditEventRow";
 import { AuditFilters } from "./AuditFilters";
 
-export function AuditLogScreen({ route }: StaticScreenProps<{ childId?: string; actorId?: string }>): ReactElement {
+export function AuditLogScreen({ route }: ScreenProps<"AuditLog">): ReactElement {
   const { t } = useTranslation("privacy");
   const [filter, setFilter] = useState<AuditFilter>({ ...route.params });
   const eventsQuery = useAuditEvents(filter);

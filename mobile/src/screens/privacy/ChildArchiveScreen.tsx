@@ -1,5 +1,4 @@
 import { ARCHIVE_LIFETIME_DAYS, getFullName, type ChildRecord } from "@nidelle/contracts";
-import type { StaticScreenProps } from "@react-navigation/native";
 import type { ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { useChildRecord } from "../../api/children";
@@ -8,6 +7,7 @@ import { AppText } from "../../components/AppText";
 import { QueryContent } from "../../components/QueryContent";
 import { Screen } from "../../components/layout/Screen";
 import { ScrollContent } from "../../components/layout/ScrollContent";
+import type { ScreenProps } from "../../routing/screenParams";
 import { ArchiveActions } from "./ArchiveActions";
 import { DataList } from "./DataList";
 import { DepartureNotice } from "./DepartureNotice";
@@ -40,7 +40,7 @@ function ArchiveDetails({ child }: { child: ChildRecord }): ReactElement {
   );
 }
 
-export function ChildArchiveScreen({ route }: StaticScreenProps<{ childId: string }>): ReactElement {
+export function ChildArchiveScreen({ route }: ScreenProps<"ChildArchive">): ReactElement {
   const { t } = useTranslation("privacy");
   const childQuery = useChildRecord(route.params.childId);
   return (

@@ -1,5 +1,4 @@
 import { getFullName, type Child, type ChildRetention } from "@nidelle/contracts";
-import type { StaticScreenProps } from "@react-navigation/native";
 import type { ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { useChildRecord } from "../../api/children";
@@ -11,6 +10,7 @@ import { QueryContent } from "../../components/QueryContent";
 import { Screen } from "../../components/layout/Screen";
 import { ScrollContent } from "../../components/layout/ScrollContent";
 import { useFormatters } from "../../i18n/useFormatters";
+import type { ScreenProps } from "../../routing/screenParams";
 import { DataList } from "./DataList";
 import { ErasureActions } from "./ErasureActions";
 
@@ -65,7 +65,7 @@ function ErasureDetails({ child, retention }: { child: Child; retention: ChildRe
   );
 }
 
-export function ChildErasureScreen({ route }: StaticScreenProps<{ childId: string }>): ReactElement {
+export function ChildErasureScreen({ route }: ScreenProps<"ChildErasure">): ReactElement {
   const { t } = useTranslation("privacy");
   const childQuery = useChildRecord(route.params.childId);
   const retentionQuery = useChildRetention(route.params.childId);

@@ -1,5 +1,4 @@
 import { checkPickup, getFullName, type OverrideRequest } from "@nidelle/contracts";
-import type { StaticScreenProps } from "@react-navigation/native";
 import type { ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { useRoster } from "../../../api/attendance";
@@ -15,6 +14,7 @@ import { ScrollContent } from "../../../components/layout/ScrollContent";
 import { RowSection } from "../../../components/layout/Section";
 import { useFormatters } from "../../../i18n/useFormatters";
 import { ContactRow } from "../../../components/attendance/ContactRow";
+import type { ScreenProps } from "../../../routing/screenParams";
 import { OverrideForm } from "./OverrideForm";
 import { RestrictionNotice } from "./RestrictionNotice";
 
@@ -74,7 +74,7 @@ function RequestDetails({ request }: { request: OverrideRequest }): ReactElement
   );
 }
 
-export function OverrideRequestScreen({ route }: StaticScreenProps<{ requestId: string }>): ReactElement {
+export function OverrideRequestScreen({ route }: ScreenProps<"OverrideRequest">): ReactElement {
   const { t } = useTranslation("attendance");
   const requestQuery = useOverrideRequest(route.params.requestId);
   return (

@@ -1,5 +1,4 @@
 import { createGridSchema, type CreateGridInput, type Grid } from "@nidelle/contracts";
-import type { StaticScreenProps } from "@react-navigation/native";
 import type { ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { useArchiveGrid, useCreateGrid, useGrids, useUpdateGrid } from "../../../api/grids";
@@ -7,6 +6,7 @@ import { FormLoader } from "../../../components/form/FormLoader";
 import { FormScreen } from "../../../components/form/FormScreen";
 import { TextField } from "../../../components/form/TextField";
 import { useSchemaForm } from "../../../components/form/useSchemaForm";
+import type { ScreenProps } from "../../../routing/screenParams";
 import { CriteriaField } from "./CriteriaField";
 
 interface GridFormProps {
@@ -47,9 +47,7 @@ function GridForm({ grid, sourceGrid }: GridFormProps): ReactElement {
   );
 }
 
-export function GridFormScreen({
-  route,
-}: StaticScreenProps<{ gridId?: string; sourceGridId?: string } | undefined>): ReactElement {
+export function GridFormScreen({ route }: ScreenProps<"GridForm">): ReactElement {
   return (
     <FormLoader query={useGrids()}>
       {(grids) => (

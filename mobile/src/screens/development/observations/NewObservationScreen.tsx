@@ -1,4 +1,3 @@
-import type { StaticScreenProps } from "@react-navigation/native";
 import type { ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { useGrids } from "../../../api/grids";
@@ -9,14 +8,13 @@ import { Screen } from "../../../components/layout/Screen";
 import { ScrollContent } from "../../../components/layout/ScrollContent";
 import { isEntryOfKind } from "../../../offline/outboxEntry";
 import { useOutbox, useUnsentEntries } from "../../../offline/useOutbox";
+import type { ScreenProps } from "../../../routing/screenParams";
 import { useAdapters } from "../../../runtime/useRuntime";
 import { ObservationForm } from "./ObservationForm";
 import type { ObservationDraft } from "./useObservationDraft";
 
 /** `entryId` reopens an outbox entry that the server rejected. */
-export function NewObservationScreen({
-  route,
-}: StaticScreenProps<{ childId: string; entryId?: string }>): ReactElement {
+export function NewObservationScreen({ route }: ScreenProps<"NewObservation">): ReactElement {
   const { childId, entryId } = route.params;
   const { t } = useTranslation("development");
   const { clock, generateUuid } = useAdapters();

@@ -1,10 +1,10 @@
 import type { Observation } from "@nidelle/contracts";
-import type { StaticScreenProps } from "@react-navigation/native";
 import type { ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { UPDATE_OBSERVATION, useObservation, usePendingEditApplier } from "../../../api/observations";
 import { FormLoader } from "../../../components/form/FormLoader";
 import { useOutbox } from "../../../offline/useOutbox";
+import type { ScreenProps } from "../../../routing/screenParams";
 import { ObservationForm } from "./ObservationForm";
 import type { ObservationDraft } from "./useObservationDraft";
 
@@ -12,7 +12,7 @@ function convertToDraft({ gridId, gridVersion, gridName, criteria, ...observatio
   return { ...observation, grid: { id: gridId, version: gridVersion, name: gridName, criteria }, files: [] };
 }
 
-export function ObservationEditScreen({ route }: StaticScreenProps<{ observationId: string }>): ReactElement {
+export function ObservationEditScreen({ route }: ScreenProps<"ObservationEdit">): ReactElement {
   const { observationId } = route.params;
   const { t } = useTranslation("development");
   const outbox = useOutbox();

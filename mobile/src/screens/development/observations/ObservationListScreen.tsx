@@ -1,5 +1,4 @@
 import { listDomains, listScoredCriteria, type Observation } from "@nidelle/contracts";
-import type { StaticScreenProps } from "@react-navigation/native";
 import type { ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { Pressable, View } from "react-native";
@@ -13,6 +12,7 @@ import { QueryList } from "../../../components/QueryList";
 import { Screen } from "../../../components/layout/Screen";
 import { useFormatters } from "../../../i18n/useFormatters";
 import { usePendingEntries } from "../../../offline/useOutbox";
+import type { ScreenProps } from "../../../routing/screenParams";
 import { useAppNavigation } from "../../../routing/useAppNavigation";
 import { DomainProgressChart } from "./DomainProgressChart";
 
@@ -83,7 +83,7 @@ export function ObservationListPanel({ childId }: { childId: string }): ReactEle
   );
 }
 
-export function ObservationListScreen({ route }: StaticScreenProps<{ childId: string }>): ReactElement {
+export function ObservationListScreen({ route }: ScreenProps<"ObservationList">): ReactElement {
   const { childId } = route.params;
   const { t } = useTranslation("development");
   const navigation = useAppNavigation();

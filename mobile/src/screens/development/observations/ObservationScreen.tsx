@@ -5,7 +5,6 @@ import {
   listScoredCriteria,
   type Observation,
 } from "@nidelle/contracts";
-import type { StaticScreenProps } from "@react-navigation/native";
 import type { ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { View } from "react-native";
@@ -23,6 +22,7 @@ import { Screen } from "../../../components/layout/Screen";
 import { ScrollContent } from "../../../components/layout/ScrollContent";
 import { Section } from "../../../components/layout/Section";
 import { useFormatters } from "../../../i18n/useFormatters";
+import type { ScreenProps } from "../../../routing/screenParams";
 import { useAppNavigation } from "../../../routing/useAppNavigation";
 import { AttachedMediaThumbnail } from "./AttachedMediaThumbnail";
 
@@ -98,7 +98,7 @@ function ObservationDetails({ observation }: { observation: Observation }): Reac
   );
 }
 
-export function ObservationScreen({ route }: StaticScreenProps<{ observationId: string }>): ReactElement {
+export function ObservationScreen({ route }: ScreenProps<"Observation">): ReactElement {
   const { t } = useTranslation("development");
   const observationQuery = useObservation(route.params.observationId);
   const applyPendingEdits = usePendingEditApplier(observationQuery.dataUpdatedAt);

@@ -5,7 +5,6 @@ import {
   type PlanItem,
   type WeekPlan,
 } from "@nidelle/contracts";
-import type { StaticScreenProps } from "@react-navigation/native";
 import type { ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { useCreatePlanItem, useDeletePlanItem, useUpdatePlanItem, useWeekPlan } from "../../../api/planItems";
@@ -15,9 +14,8 @@ import { FormLoader } from "../../../components/form/FormLoader";
 import { FormScreen } from "../../../components/form/FormScreen";
 import { TextField } from "../../../components/form/TextField";
 import { useSchemaForm } from "../../../components/form/useSchemaForm";
+import type { PlanItemFormParams, ScreenProps } from "../../../routing/screenParams";
 import { pickChangedFields } from "../../../utils/pickChangedFields";
-
-type PlanItemFormParams = { groupId: string; date: string; itemId?: string };
 
 function PlanItemForm({ groupId, date, itemId, plan }: PlanItemFormParams & { plan: WeekPlan }): ReactElement {
   const { t } = useTranslation(["development", "common"]);
@@ -72,7 +70,7 @@ function PlanItemForm({ groupId, date, itemId, plan }: PlanItemFormParams & { pl
   );
 }
 
-export function PlanItemFormScreen({ route: { params } }: StaticScreenProps<PlanItemFormParams>): ReactElement {
+export function PlanItemFormScreen({ route: { params } }: ScreenProps<"PlanItemForm">): ReactElement {
   const planQuery = useWeekPlan({ groupId: params.groupId, weekStart: getWeekStart(params.date) });
   return <FormLoader query={planQuery}>{(plan) => <PlanItemForm {...params} plan={plan} />}</FormLoader>;
 }

@@ -1,5 +1,4 @@
 import { createPortraitSchema, getFullName, getPortraitPeriod } from "@nidelle/contracts";
-import type { StaticScreenProps } from "@react-navigation/native";
 import type { ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { useChildren } from "../../../api/children";
@@ -9,10 +8,11 @@ import { DateTimeField } from "../../../components/form/DateTimeField";
 import { FormScreen } from "../../../components/form/FormScreen";
 import { useSchemaForm } from "../../../components/form/useSchemaForm";
 import { Notice } from "../../../components/Notice";
+import type { ScreenProps } from "../../../routing/screenParams";
 import { useAppNavigation } from "../../../routing/useAppNavigation";
 
 /** `dueDate` selects the proposed period. The default is the current one. */
-export function NewPortraitScreen({ route }: StaticScreenProps<{ childId: string; dueDate?: string }>): ReactElement {
+export function NewPortraitScreen({ route }: ScreenProps<"NewPortrait">): ReactElement {
   const { childId, dueDate } = route.params;
   const { t } = useTranslation(["development", "common"]);
   const navigation = useAppNavigation();

@@ -1,5 +1,4 @@
 import { updatePortraitSchema, type Portrait, type UpdatePortraitInput } from "@nidelle/contracts";
-import type { StaticScreenProps } from "@react-navigation/native";
 import type { ReactElement } from "react";
 import { useController, type Control } from "react-hook-form";
 import { useTranslation } from "react-i18next";
@@ -9,6 +8,7 @@ import { FormScreen } from "../../../components/form/FormScreen";
 import { TextField } from "../../../components/form/TextField";
 import { useSchemaForm } from "../../../components/form/useSchemaForm";
 import { Card } from "../../../components/Card";
+import type { ScreenProps } from "../../../routing/screenParams";
 import { AssistButton } from "../assist/AssistButton";
 
 interface SectionFieldProps {
@@ -70,7 +70,7 @@ function PortraitForm({ portrait }: { portrait: Portrait }): ReactElement {
   );
 }
 
-export function PortraitFormScreen({ route }: StaticScreenProps<{ portraitId: string }>): ReactElement {
+export function PortraitFormScreen({ route }: ScreenProps<"PortraitForm">): ReactElement {
   return (
     <FormLoader query={usePortrait(route.params.portraitId)}>
       {(portrait) => <PortraitForm portrait={portrait} />}

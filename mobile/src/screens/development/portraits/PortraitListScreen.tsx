@@ -1,5 +1,4 @@
 import { isStaff } from "@nidelle/contracts";
-import type { StaticScreenProps } from "@react-navigation/native";
 import type { ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { usePortraits } from "../../../api/portraits";
@@ -9,12 +8,13 @@ import { Card } from "../../../components/Card";
 import { ListRow } from "../../../components/ListRow";
 import { QueryList } from "../../../components/QueryList";
 import { Screen } from "../../../components/layout/Screen";
+import type { ScreenProps } from "../../../routing/screenParams";
 import { useAppNavigation } from "../../../routing/useAppNavigation";
 import { PortraitStatusBadge } from "./PortraitStatusBadge";
 import { usePortraitPeriodFormatter } from "./usePortraitPeriodFormatter";
 
 /** One child's portraits or, without `childId`, those of every child in the user's scope. */
-export function PortraitListScreen({ route }: StaticScreenProps<{ childId: string } | undefined>): ReactElement {
+export function PortraitListScreen({ route }: ScreenProps<"PortraitList">): ReactElement {
   const childId = route.params?.childId;
   const { t } = useTranslation("development");
   const navigation = useAppNavigation();

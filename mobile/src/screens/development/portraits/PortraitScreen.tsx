@@ -1,5 +1,4 @@
 import { isStaff, type Portrait } from "@nidelle/contracts";
-import type { StaticScreenProps } from "@react-navigation/native";
 import type { ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { usePortrait } from "../../../api/portraits";
@@ -13,6 +12,7 @@ import { QueryContent } from "../../../components/QueryContent";
 import { Screen } from "../../../components/layout/Screen";
 import { ScrollContent } from "../../../components/layout/ScrollContent";
 import { useFormatters } from "../../../i18n/useFormatters";
+import type { ScreenProps } from "../../../routing/screenParams";
 import { OtherChildrenNotice } from "./OtherChildrenNotice";
 import { PortraitFooter, PortraitRemovalButton } from "./PortraitActions";
 import { PortraitStatusBadge } from "./PortraitStatusBadge";
@@ -58,7 +58,7 @@ function PortraitDetails({ portrait }: { portrait: Portrait }): ReactElement {
   );
 }
 
-export function PortraitScreen({ route }: StaticScreenProps<{ portraitId: string }>): ReactElement {
+export function PortraitScreen({ route }: ScreenProps<"Portrait">): ReactElement {
   const { t } = useTranslation("development");
   const portraitQuery = usePortrait(route.params.portraitId);
   return (

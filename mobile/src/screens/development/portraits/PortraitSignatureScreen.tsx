@@ -1,5 +1,4 @@
 import { isSignatureEmpty, type Portrait, type SignatureInput } from "@nidelle/contracts";
-import type { StaticScreenProps } from "@react-navigation/native";
 import { useState, type ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { usePortrait, usePublishPortrait } from "../../../api/portraits";
@@ -11,6 +10,7 @@ import { ErrorNotice } from "../../../components/Notice";
 import { QueryContent } from "../../../components/QueryContent";
 import { Screen } from "../../../components/layout/Screen";
 import { ScrollContent } from "../../../components/layout/ScrollContent";
+import type { ScreenProps } from "../../../routing/screenParams";
 import { useAppNavigation } from "../../../routing/useAppNavigation";
 import { SignatureControl } from "../../../components/documents/SignatureControl";
 
@@ -45,9 +45,7 @@ function PublicationForm({ portrait, version }: { portrait: Portrait; version: n
 }
 
 /** `version` is the version that the user read. */
-export function PortraitSignatureScreen({
-  route: { params },
-}: StaticScreenProps<{ portraitId: string; version: string }>): ReactElement {
+export function PortraitSignatureScreen({ route: { params } }: ScreenProps<"PortraitSignature">): ReactElement {
   const { t } = useTranslation("development");
   return (
     <Screen title={t("portraits.publish")}>

@@ -6,7 +6,6 @@ import {
   type AuthorizationTerms,
   type CreateAuthorizationsInput,
 } from "@nidelle/contracts";
-import type { StaticScreenProps } from "@react-navigation/native";
 import type { ReactElement } from "react";
 import { useWatch, type Control } from "react-hook-form";
 import { useTranslation } from "react-i18next";
@@ -20,6 +19,7 @@ import { SwitchField } from "../../../components/form/SwitchField";
 import { TextField } from "../../../components/form/TextField";
 import { useSchemaForm } from "../../../components/form/useSchemaForm";
 import { Notice } from "../../../components/Notice";
+import type { ScreenProps } from "../../../routing/screenParams";
 import { AuthorizationRecordPanel } from "./AuthorizationRecordScreen";
 import { ChildSelectionField } from "./ChildSelectionField";
 
@@ -173,11 +173,7 @@ function ExistingAuthorizationForm({ authorizationId }: { authorizationId: strin
   );
 }
 
-export function AuthorizationFormScreen({
-  route: { params },
-}: StaticScreenProps<
-  { authorizationId: string } | { kind: AuthorizationTerms["kind"]; childId?: string }
->): ReactElement {
+export function AuthorizationFormScreen({ route: { params } }: ScreenProps<"AuthorizationForm">): ReactElement {
   return "authorizationId" in params ? (
     <ExistingAuthorizationForm authorizationId={params.authorizationId} />
   ) : (

@@ -5,7 +5,6 @@ import {
   type AuthorizationStatus,
   type AuthorizationTerms,
 } from "@nidelle/contracts";
-import type { StaticScreenProps } from "@react-navigation/native";
 import { useState, type ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { useAuthorizations } from "../../../api/authorizations";
@@ -18,6 +17,7 @@ import { QueryList } from "../../../components/QueryList";
 import { Screen } from "../../../components/layout/Screen";
 import { Sheet } from "../../../components/Sheet";
 import { SplitView, useDetailSelection } from "../../../components/layout/SplitView";
+import type { ScreenProps } from "../../../routing/screenParams";
 import { useAppNavigation } from "../../../routing/useAppNavigation";
 import { useIsChildReadOnly } from "../../../components/children/useIsChildReadOnly";
 import { AuthorizationRecordPanel } from "./AuthorizationRecordScreen";
@@ -52,7 +52,7 @@ function KindSheet({ childId, onClose }: { childId?: string; onClose(): void }):
   );
 }
 
-export function AuthorizationListScreen({ route }: StaticScreenProps<{ childId?: string } | undefined>): ReactElement {
+export function AuthorizationListScreen({ route }: ScreenProps<"AuthorizationList">): ReactElement {
   const { t } = useTranslation("documents");
   const navigation = useAppNavigation();
   const isManager = useSession().user.role === "manager";

@@ -1,5 +1,4 @@
 import type { Authorization } from "@nidelle/contracts";
-import type { StaticScreenProps } from "@react-navigation/native";
 import type { ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { useArchiveAuthorization, useAuthorization } from "../../../api/authorizations";
@@ -10,6 +9,7 @@ import { DestructiveButton } from "../../../components/ConfirmDialog";
 import { QueryContent } from "../../../components/QueryContent";
 import { Screen } from "../../../components/layout/Screen";
 import { ScrollContent } from "../../../components/layout/ScrollContent";
+import type { ScreenProps } from "../../../routing/screenParams";
 import { useAppNavigation } from "../../../routing/useAppNavigation";
 import { AuthorizationResponses } from "../../../components/documents/AuthorizationResponses";
 import { AuthorizationRow } from "./AuthorizationRow";
@@ -60,7 +60,7 @@ export function AuthorizationRecordPanel({ authorizationId }: { authorizationId:
   );
 }
 
-export function AuthorizationRecordScreen({ route }: StaticScreenProps<{ authorizationId: string }>): ReactElement {
+export function AuthorizationRecordScreen({ route }: ScreenProps<"AuthorizationRecord">): ReactElement {
   const { t } = useTranslation("documents");
   return (
     <Screen title={t("kinds.authorization")}>

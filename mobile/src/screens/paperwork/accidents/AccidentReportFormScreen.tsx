@@ -1,4 +1,3 @@
-import type { StaticScreenProps } from "@react-navigation/native";
 import { useState, type ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import {
@@ -10,6 +9,7 @@ import {
 import { FormLoader } from "../../../components/form/FormLoader";
 import { useToast } from "../../../components/Toast";
 import type { SubmissionResult } from "../../../offline/outbox";
+import type { ScreenProps } from "../../../routing/screenParams";
 import { useAdapters } from "../../../runtime/useRuntime";
 import { useAppNavigation } from "../../../routing/useAppNavigation";
 import { AccidentReportForm } from "./AccidentReportForm";
@@ -64,9 +64,7 @@ function ExistingAccidentReportForm({ reportId }: { reportId: string }): ReactEl
   );
 }
 
-export function AccidentReportFormScreen({
-  route: { params },
-}: StaticScreenProps<{ childId?: string; entryId?: string; reportId?: string } | undefined>): ReactElement {
+export function AccidentReportFormScreen({ route: { params } }: ScreenProps<"AccidentReportForm">): ReactElement {
   return params?.reportId ? (
     <ExistingAccidentReportForm reportId={params.reportId} />
   ) : (

@@ -3,13 +3,14 @@ import type { ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { useAccidentReports } from "../../../api/accidentReports";
 import { useSession } from "../../../auth/useSession";
+import type { ScreenProps } from "../../../routing/screenParams";
 import { useAppNavigation } from "../../../routing/useAppNavigation";
-import { PaperworkList, usePaperworkFilters, type PaperworkListScreenProps } from "../PaperworkList";
+import { PaperworkList, usePaperworkFilters } from "../PaperworkList";
 import { AccidentReportRow } from "./AccidentReportRow";
 import { AccidentReportPanel } from "./AccidentReportScreen";
 import { UnsentAccidentAlert } from "./UnsentAccidentAlert";
 
-export function AccidentReportListScreen({ route }: PaperworkListScreenProps): ReactElement {
+export function AccidentReportListScreen({ route }: ScreenProps<"AccidentReportList">): ReactElement {
   const { t } = useTranslation("paperwork");
   const navigation = useAppNavigation();
   const { user } = useSession();

@@ -1,5 +1,4 @@
 import { canEditAccidentReport, isStaff, type AccidentReport } from "@nidelle/contracts";
-import type { StaticScreenProps } from "@react-navigation/native";
 import type { ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { useAccidentReport, useArchiveAccidentReport, useReviewAccidentReport } from "../../../api/accidentReports";
@@ -10,6 +9,7 @@ import { FactCard, FactList } from "../../../components/FactList";
 import { ErrorNotice, Notice } from "../../../components/Notice";
 import { Screen } from "../../../components/layout/Screen";
 import { useFormatters } from "../../../i18n/useFormatters";
+import type { ScreenProps } from "../../../routing/screenParams";
 import { useAppNavigation } from "../../../routing/useAppNavigation";
 import { SignatureStatusCard } from "../../../components/documents/SignatureStatusCard";
 import { useIsChildReadOnly } from "../../../components/children/useIsChildReadOnly";
@@ -82,7 +82,7 @@ export function AccidentReportPanel({ reportId }: { reportId: string }): ReactEl
   );
 }
 
-export function AccidentReportScreen({ route }: StaticScreenProps<{ reportId: string }>): ReactElement {
+export function AccidentReportScreen({ route }: ScreenProps<"AccidentReport">): ReactElement {
   const { t } = useTranslation("paperwork");
   return (
     <Screen title={t("accidents.name")}>

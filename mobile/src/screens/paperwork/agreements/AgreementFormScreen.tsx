@@ -7,7 +7,6 @@ import {
   type CreateAgreementInput,
   type Household,
 } from "@nidelle/contracts";
-import type { StaticScreenProps } from "@react-navigation/native";
 import { useState, type ReactElement } from "react";
 import { useWatch } from "react-hook-form";
 import { useTranslation } from "react-i18next";
@@ -21,6 +20,7 @@ import { useSchemaForm } from "../../../components/form/useSchemaForm";
 import { Notice } from "../../../components/Notice";
 import type { LocalMedia } from "../../../media/localMedia";
 import { useMediaUpload } from "../../../media/useMediaUpload";
+import type { ScreenProps } from "../../../routing/screenParams";
 import { useAppNavigation } from "../../../routing/useAppNavigation";
 import { FileControl } from "../../../components/media/FileControl";
 import { HouseholdCard } from "../HouseholdCard";
@@ -124,13 +124,11 @@ function ExistingAgreementForm({ agreementId }: { agreementId: string }): ReactE
   );
 }
 
-export function AgreementFormScreen({
-  route: { params },
-}: StaticScreenProps<Household | { agreementId: string }>): ReactElement {
+export function AgreementFormScreen({ route: { params } }: ScreenProps<"AgreementForm">): ReactElement {
   return "agreementId" in params ? <ExistingAgreementForm {...params} /> : <NewAgreementForm {...params} />;
 }
 
-export function AgreementRenewalScreen({ route }: StaticScreenProps<{ agreementId: string }>): ReactElement {
+export function AgreementRenewalScreen({ route }: ScreenProps<"AgreementRenewal">): ReactElement {
   return (
     <FormLoader query={useAgreement(route.params.agreementId)}>
       {(agreement) => <AgreementForm defaults={{ ...agreement, terms: buildRenewalTerms(agreement.terms) }} />}

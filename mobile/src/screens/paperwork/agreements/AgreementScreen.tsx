@@ -1,5 +1,4 @@
 import { addDays, type Agreement, type AgreementTerms } from "@nidelle/contracts";
-import type { StaticScreenProps } from "@react-navigation/native";
 import type { ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { useAgreement, useArchiveAgreement } from "../../../api/agreements";
@@ -13,6 +12,7 @@ import { ListRow } from "../../../components/ListRow";
 import { Notice } from "../../../components/Notice";
 import { Screen } from "../../../components/layout/Screen";
 import { useFormatters } from "../../../i18n/useFormatters";
+import type { ScreenProps } from "../../../routing/screenParams";
 import { useAppNavigation } from "../../../routing/useAppNavigation";
 import { DocumentStateBadge } from "../../../components/documents/DocumentStateBadge";
 import { SignatureStatusCard } from "../../../components/documents/SignatureStatusCard";
@@ -110,7 +110,7 @@ export function AgreementPanel({ agreementId }: { agreementId: string }): ReactE
   );
 }
 
-export function AgreementScreen({ route }: StaticScreenProps<{ agreementId: string }>): ReactElement {
+export function AgreementScreen({ route }: ScreenProps<"Agreement">): ReactElement {
   const { t } = useTranslation("documents");
   return (
     <Screen title={t("kinds.agreement")}>

@@ -5,7 +5,6 @@ import {
   getCalendarYear,
   type ContributionApplication,
 } from "@nidelle/contracts";
-import type { StaticScreenProps } from "@react-navigation/native";
 import type { ReactElement } from "react";
 import { useWatch } from "react-hook-form";
 import { useTranslation } from "react-i18next";
@@ -19,6 +18,7 @@ import { FormScreen } from "../../../components/form/FormScreen";
 import { SwitchField } from "../../../components/form/SwitchField";
 import { TextField } from "../../../components/form/TextField";
 import { useSchemaForm } from "../../../components/form/useSchemaForm";
+import type { ScreenProps } from "../../../routing/screenParams";
 import { HouseholdCard } from "../HouseholdCard";
 import { usePaperworkFormatters } from "../../../components/paperwork/usePaperworkFormatters";
 import { MissingRateAlert } from "./MissingRateAlert";
@@ -106,7 +106,7 @@ function DecisionForm({ application }: { application: ContributionApplication })
   );
 }
 
-export function ContributionDecisionFormScreen({ route }: StaticScreenProps<{ applicationId: string }>): ReactElement {
+export function ContributionDecisionFormScreen({ route }: ScreenProps<"ContributionDecisionForm">): ReactElement {
   return (
     <FormLoader query={useContribution(route.params.applicationId)}>
       {(application) => <DecisionForm application={application} />}

@@ -6,7 +6,6 @@ import {
   type Household,
   type Registration,
 } from "@nidelle/contracts";
-import type { StaticScreenProps } from "@react-navigation/native";
 import type { ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { useChildRecord } from "../../../api/children";
@@ -23,6 +22,7 @@ import { TextField } from "../../../components/form/TextField";
 import { useSchemaForm } from "../../../components/form/useSchemaForm";
 import { Notice } from "../../../components/Notice";
 import { useFormatters } from "../../../i18n/useFormatters";
+import type { ScreenProps } from "../../../routing/screenParams";
 import { useAppNavigation } from "../../../routing/useAppNavigation";
 import { HouseholdCard } from "../HouseholdCard";
 
@@ -134,8 +134,6 @@ function ExistingContributionForm({ applicationId }: { applicationId: string }):
   );
 }
 
-export function ContributionFormScreen({
-  route: { params },
-}: StaticScreenProps<Household | { applicationId: string }>): ReactElement {
+export function ContributionFormScreen({ route: { params } }: ScreenProps<"ContributionForm">): ReactElement {
   return "applicationId" in params ? <ExistingContributionForm {...params} /> : <NewContributionForm {...params} />;
 }

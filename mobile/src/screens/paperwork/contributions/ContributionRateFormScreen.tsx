@@ -1,5 +1,4 @@
 import { contributionRateValuesSchema, contributionYearSchema, type ContributionRate } from "@nidelle/contracts";
-import type { StaticScreenProps } from "@react-navigation/native";
 import type { ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { useContributionRates, useDeleteContributionRate, useSaveContributionRate } from "../../../api/contributions";
@@ -7,6 +6,7 @@ import { FormLoader } from "../../../components/form/FormLoader";
 import { FormScreen } from "../../../components/form/FormScreen";
 import { NumberField } from "../../../components/form/NumberField";
 import { useSchemaForm } from "../../../components/form/useSchemaForm";
+import type { ScreenProps } from "../../../routing/screenParams";
 import { AmountField } from "../AmountField";
 
 const formSchema = contributionRateValuesSchema.extend({ year: contributionYearSchema });
@@ -53,7 +53,7 @@ function RateForm({ rates, year }: { rates: ContributionRate[]; year?: number })
   );
 }
 
-export function ContributionRateFormScreen({ route }: StaticScreenProps<{ year?: string } | undefined>): ReactElement {
+export function ContributionRateFormScreen({ route }: ScreenProps<"ContributionRateForm">): ReactElement {
   const year = contributionYearSchema.safeParse(Number(route.params?.year)).data;
   return <FormLoader query={useContributionRates()}>{(rates) => <RateForm rates={rates} year={year} />}</FormLoader>;
 }

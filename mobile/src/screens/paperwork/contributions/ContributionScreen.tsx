@@ -1,5 +1,4 @@
 import { canChangeHouseholdRecord, type ContributionApplication, type ContributionDecision } from "@nidelle/contracts";
-import type { StaticScreenProps } from "@react-navigation/native";
 import type { ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { View } from "react-native";
@@ -14,6 +13,7 @@ import { ListRow } from "../../../components/ListRow";
 import { Screen } from "../../../components/layout/Screen";
 import { Section } from "../../../components/layout/Section";
 import { useFormatters } from "../../../i18n/useFormatters";
+import type { ScreenProps } from "../../../routing/screenParams";
 import { useAppNavigation } from "../../../routing/useAppNavigation";
 import { DocumentStateBadge, STATE_APPEARANCES } from "../../../components/documents/DocumentStateBadge";
 import { SignatureStatusCard } from "../../../components/documents/SignatureStatusCard";
@@ -149,7 +149,7 @@ export function ContributionPanel({ applicationId }: { applicationId: string }):
   );
 }
 
-export function ContributionScreen({ route }: StaticScreenProps<{ applicationId: string }>): ReactElement {
+export function ContributionScreen({ route }: ScreenProps<"Contribution">): ReactElement {
   const { t } = useTranslation("paperwork");
   return (
     <Screen title={t("contributions.title")}>

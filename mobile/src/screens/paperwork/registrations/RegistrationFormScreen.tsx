@@ -4,7 +4,6 @@ import {
   type Registration,
   type RegistrationAnswers,
 } from "@nidelle/contracts";
-import type { StaticScreenProps } from "@react-navigation/native";
 import { useState, type ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { useRegistration, useUpdateRegistration } from "../../../api/registrations";
@@ -14,6 +13,7 @@ import { FormScreen } from "../../../components/form/FormScreen";
 import { SwitchControl } from "../../../components/form/SwitchField";
 import { useSchemaForm } from "../../../components/form/useSchemaForm";
 import { Notice } from "../../../components/Notice";
+import type { ScreenProps } from "../../../routing/screenParams";
 import { useAppNavigation } from "../../../routing/useAppNavigation";
 import { ContactFields, DietaryFields, HealthFields, IdentityFields } from "./RegistrationFields";
 
@@ -55,7 +55,7 @@ function RegistrationForm({ registration }: { registration: Registration }): Rea
   );
 }
 
-export function RegistrationFormScreen({ route }: StaticScreenProps<{ registrationId: string }>): ReactElement {
+export function RegistrationFormScreen({ route }: ScreenProps<"RegistrationForm">): ReactElement {
   return (
     <FormLoader query={useRegistration(route.params.registrationId)}>
       {(registration) => <RegistrationForm registration={registration} />}

@@ -1,5 +1,4 @@
-import { createRegistrationSchema, type Household } from "@nidelle/contracts";
-import type { StaticScreenProps } from "@react-navigation/native";
+import { createRegistrationSchema } from "@nidelle/contracts";
 import type { ReactElement } from "react";
 import { useWatch } from "react-hook-form";
 import { useTranslation } from "react-i18next";
@@ -8,10 +7,11 @@ import { AppText } from "../../../components/AppText";
 import { FormScreen } from "../../../components/form/FormScreen";
 import { SwitchField } from "../../../components/form/SwitchField";
 import { useSchemaForm } from "../../../components/form/useSchemaForm";
+import type { ScreenProps } from "../../../routing/screenParams";
 import { useAppNavigation } from "../../../routing/useAppNavigation";
 import { HouseholdCard } from "../HouseholdCard";
 
-export function RegistrationRequestScreen({ route }: StaticScreenProps<Household>): ReactElement {
+export function RegistrationRequestScreen({ route }: ScreenProps<"RegistrationRequest">): ReactElement {
   const { t } = useTranslation(["paperwork", "documents"]);
   const navigation = useAppNavigation();
   const createRegistration = useCreateRegistration();

@@ -1,5 +1,4 @@
 import { canChangeHouseholdRecord, isDocumentClosed, type Registration, type User } from "@nidelle/contracts";
-import type { StaticScreenProps } from "@react-navigation/native";
 import { useEffect, useState, type ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { useArchiveRegistration, useRegistration } from "../../../api/registrations";
@@ -10,6 +9,7 @@ import { Button } from "../../../components/Button";
 import { Card } from "../../../components/Card";
 import { ListRow } from "../../../components/ListRow";
 import { Screen } from "../../../components/layout/Screen";
+import type { ScreenProps } from "../../../routing/screenParams";
 import { useAppNavigation } from "../../../routing/useAppNavigation";
 import { DocumentStateBadge } from "../../../components/documents/DocumentStateBadge";
 import { SignatureStatusCard } from "../../../components/documents/SignatureStatusCard";
@@ -98,7 +98,7 @@ export function RegistrationPanel({ registrationId }: { registrationId: string }
 }
 
 /** Opens the form directly for the guardian who has yet to complete it. */
-export function RegistrationScreen({ route }: StaticScreenProps<{ registrationId: string }>): ReactElement {
+export function RegistrationScreen({ route }: ScreenProps<"Registration">): ReactElement {
   const { t } = useTranslation("documents");
   const navigation = useAppNavigation();
   const { user } = useSession();

@@ -1,5 +1,4 @@
 import { matchesSearch, usesHomeProviderSheet, type DatePeriod, type SheetOverview } from "@nidelle/contracts";
-import type { StaticScreenProps } from "@react-navigation/native";
 import { useState, type ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { useSheetOverview, useSheetSettings } from "../../../api/reports";
@@ -13,6 +12,7 @@ import { ScrollContent } from "../../../components/layout/ScrollContent";
 import { SearchInput } from "../../../components/filters/SearchInput";
 import { SegmentedFilter } from "../../../components/filters/SegmentedFilter";
 import { SplitView, useDetailSelection } from "../../../components/layout/SplitView";
+import type { ScreenProps } from "../../../routing/screenParams";
 import { useAppNavigation } from "../../../routing/useAppNavigation";
 import { ChildSheetPanel } from "./ChildSheetPanel";
 import { ChildSheetRow } from "./ChildSheetRow";
@@ -102,9 +102,7 @@ function SheetList({ period }: { period: DatePeriod }): ReactElement {
   );
 }
 
-export function AttendanceSheetListScreen({
-  route,
-}: StaticScreenProps<{ from: string; to: string } | undefined>): ReactElement {
+export function AttendanceSheetListScreen({ route }: ScreenProps<"AttendanceSheetList">): ReactElement {
   const { t } = useTranslation("reports");
   return (
     <Screen title={t("sheets.title")}>

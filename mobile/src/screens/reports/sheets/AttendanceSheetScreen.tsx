@@ -1,18 +1,15 @@
-import type { DatePeriod } from "@nidelle/contracts";
-import type { StaticScreenProps } from "@react-navigation/native";
 import type { ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { Screen } from "../../../components/layout/Screen";
 import { ScrollContent } from "../../../components/layout/ScrollContent";
+import type { ScreenProps } from "../../../routing/screenParams";
 import { useAppNavigation } from "../../../routing/useAppNavigation";
 import { ChildOwnerPicker } from "../../../components/documents/OwnerPicker";
 import { ChildSheetPanel } from "./ChildSheetPanel";
 import { SheetPeriodLoader } from "./SheetPeriodLoader";
 import { SheetPeriodPicker } from "./SheetPeriodPicker";
 
-export function AttendanceSheetScreen({
-  route: { params },
-}: StaticScreenProps<{ childId: string } & Partial<DatePeriod>>): ReactElement {
+export function AttendanceSheetScreen({ route: { params } }: ScreenProps<"AttendanceSheet">): ReactElement {
   const { t } = useTranslation("reports");
   const navigation = useAppNavigation();
   return (

@@ -6,7 +6,6 @@ import {
   type Guardianship,
   type SheetPayments,
 } from "@nidelle/contracts";
-import type { StaticScreenProps } from "@react-navigation/native";
 import type { ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { View } from "react-native";
@@ -21,8 +20,7 @@ import { useSchemaForm } from "../../../components/form/useSchemaForm";
 import { Notice } from "../../../components/Notice";
 import { Section } from "../../../components/layout/Section";
 import { useFormatters } from "../../../i18n/useFormatters";
-
-type SheetKey = { childId: string; from: string; to: string };
+import type { ScreenProps, SheetKey } from "../../../routing/screenParams";
 
 interface SheetPaymentFormProps {
   sheetKey: SheetKey;
@@ -103,7 +101,7 @@ function SheetPaymentForm({ sheetKey, sheet, guardianships }: SheetPaymentFormPr
   );
 }
 
-export function SheetPaymentFormScreen({ route: { params } }: StaticScreenProps<SheetKey>): ReactElement {
+export function SheetPaymentFormScreen({ route: { params } }: ScreenProps<"SheetPaymentForm">): ReactElement {
   const overviewQuery = useSheetOverview(params);
   return (
     <FormLoader query={useChildRecord(params.childId)}>

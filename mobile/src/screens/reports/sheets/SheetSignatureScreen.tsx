@@ -1,5 +1,4 @@
 import { formatReportPeriod, isSignatureEmpty, type SignatureInput } from "@nidelle/contracts";
-import type { StaticScreenProps } from "@react-navigation/native";
 import { useState, type ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { useSheetOverview, useStartSheetBatch } from "../../../api/reports";
@@ -12,12 +11,10 @@ import { Screen } from "../../../components/layout/Screen";
 import { ScrollContent } from "../../../components/layout/ScrollContent";
 import { useToast } from "../../../components/Toast";
 import { useFormatters } from "../../../i18n/useFormatters";
+import type { ScreenProps, SheetSelection } from "../../../routing/screenParams";
 import { useAppNavigation } from "../../../routing/useAppNavigation";
 import { SignatureControl } from "../../../components/documents/SignatureControl";
 import { needsSending } from "./sheetStatus";
-
-/** With no `childId`, the signature applies to every sheet of the period. */
-type SheetSelection = { childId?: string; from: string; to: string };
 
 function SelectionFacts({ selection }: { selection: SheetSelection }): ReactElement {
   const { t } = useTranslation(["reports", "documents"]);
@@ -38,7 +35,7 @@ function SelectionFacts({ selection }: { selection: SheetSelection }): ReactElem
   );
 }
 
-export function SheetSignatureScreen({ route }: StaticScreenProps<SheetSelection>): ReactElement {
+export function SheetSignatureScreen({ route }: ScreenProps<"SheetSignature">): ReactElement {
   const { t } = useTranslation(["reports", "documents"]);
   const navigation = useAppNavigation();
   const { showToast } = useToast();

@@ -1,0 +1,225 @@
+import type {
+  AuthorizationTerms,
+  ChildDayStatus,
+  DatePeriod,
+  Document,
+  DocumentQuery,
+  GalleryFilter,
+  Household,
+  PaperworkFilter,
+} from "@nidelle/contracts";
+import type { NavigatorScreenParams, StaticScreenProps } from "@react-navigation/native";
+import type { TabName } from "./tabs";
+
+/** The query parameters of an emailed link. A truncated link can lack either one. */
+export type AccountLinkParams = { code?: string; region?: string } | undefined;
+export type ChildLogbookParams = {
+  /** The default is the guardian's first child. */
+  childId?: string;
+  /** The initially selected day. The default is today. */
+  date?: string;
+  /** Opens the form of this item, whose queued save the server rejected. */
+  rejectedItemId?: string;
+};
+export type DocumentFilter = Pick<DocumentQuery, "ownerType" | "ownerId" | "kind" | "status">;
+export type DocumentOwnerParams = Partial<Pick<Document, "ownerType" | "ownerId">>;
+export type HouseholdFormName = "RegistrationRequest" | "AgreementForm" | "ContributionForm";
+export type PaperworkListParams = { childId?: string; filter?: PaperworkFilter } | undefined;
+export type PlanItemFormParams = { groupId: string; date: string; itemId?: string };
+export type SheetKey = { childId: string; from: string; to: string };
+/** With no `childId`, the signature applies to every sheet of the period. */
+export type SheetSelection = { childId?: string; from: string; to: string };
+
+/** The params of every signed-in screen, by route name. They appear in browser URLs, so they hold ids and dates only. */
+export type AppParamList = {
+  // absences
+  AbsenceDetail: { absenceId: string };
+  AbsenceForm: { childId?: string; absenceId?: string } | undefined;
+  AbsenceList: { childId?: string } | undefined;
+  ClosureCalendar: undefined;
+  ClosureForm: { date: string; closureId?: string };
+  HolidaySuggestions: undefined;
+
+  // accounts
+  ChangePassword: undefined;
+  PhoneForm: undefined;
+  Settings: undefined;
+
+  // attendance
+  Attendance: { groupId?: string; status?: ChildDayStatus } | undefined;
+  AttendanceConflictList: undefined;
+  ChildAttendance: { childId: string; date?: string };
+  OpenVisitList: undefined;
+  OverrideRequest: { requestId: string };
+  RejectedEventForm: { entryId: string };
+  RollCall: undefined;
+
+  // certifications
+  CertificationForm: { staffUserId?: string; certificationId?: string; renewedCertificationId?: string } | undefined;
+  CertificationList: undefined;
+  CertificationRecord: { certificationId: string };
+
+  // children
+  ChildContactForm: { childId: string; contactId?: string };
+  ChildForm: { childId?: string };
+  ChildList: undefined;
+  ChildRecord: { childId: string };
+  GuardianInvite: { childId: string };
+  GuardianshipForm: { childId: string; guardianshipId: string };
+  RestrictionForm: { childId: string; restrictionId?: string };
+
+  // development
+  GridForm: { gridId?: string; sourceGridId?: string } | undefined;
+  GridList: undefined;
+  NewObservation: { childId: string; entryId?: string };
+  NewPortrait: { childId: string; dueDate?: string };
+  Observation: { observationId: string };
+  ObservationChildPicker: undefined;
+  ObservationEdit: { observationId: string };
+  ObservationList: { childId: string };
+  ObservationOverview: undefined;
+  PlanItemForm: PlanItemFormParams;
+  Planning: undefined;
+  Portrait: { portraitId: string };
+  PortraitForm: { portraitId: string };
+  PortraitList: { childId: string } | undefined;
+  PortraitProgress: undefined;
+  PortraitSignature: { portraitId: string; version: string };
+
+  // documents
+  AuthorizationForm: { authorizationId: string } | { kind: AuthorizationTerms["kind"]; childId?: string };
+  AuthorizationList: { childId?: string } | undefined;
+  AuthorizationRecord: { authorizationId: string };
+  DocumentForm: (DocumentOwnerParams & { documentId?: string }) | undefined;
+  DocumentList: DocumentFilter | undefined;
+  DocumentPreview: { documentId: string } | { mediaId: string };
+  DocumentRecord: { documentId: string };
+  Signature: { documentId: string; version: string };
+
+  // emails
+  EmailCompose: undefined;
+  EmailList: undefined;
+  SentEmail: { emailId: string };
+
+  // facility
+  FacilityForm: undefined;
+  GroupForm: { groupId?: string };
+  GroupList: undefined;
+  SubstitutionForm: { userId: string };
+  UserForm: { userId?: string };
+  UserList: undefined;
+  UserRecord: { userId: string };
+
+  // home
+  Home: undefined;
+
+  // imports
+  GroupChange: undefined;
+  PendingInvitationList: undefined;
+  RosterImport: undefined;
+
+  // logbook
+  ChildLogbook: ChildLogbookParams | undefined;
+  Logbook: ChildLogbookParams | undefined;
+  LogbookSectionForm: { sectionId?: string };
+  LogbookTemplate: undefined;
+
+  // meals
+  AllergyForm: { childId: string; allergyId?: string };
+  DietForm: { childId: string; restrictionId?: string };
+  MealForm: { date: string; mealId?: string };
+  MealService: { mealId?: string } | undefined;
+  SafetyCard: { childId: string };
+  WeeklyMenu: undefined;
+
+  // media
+  Gallery: GalleryFilter | undefined;
+  GalleryItemForm: { mediaId: string };
+  GalleryUpload: GalleryFilter;
+  GalleryViewer: GalleryFilter & { mediaId: string };
+  MediaViewer: { mediaId: string };
+
+  // medications
+  DoseRegister: { childId?: string } | undefined;
+  DoseRegisterForm: { childId?: string } | undefined;
+  MedicationForm: { childId?: string; medicationId?: string } | undefined;
+  MedicationList: { childId?: string } | undefined;
+  MedicationRecord: { medicationId: string };
+
+  // messages
+  Conversation: { conversationId: string };
+  ConversationDetails: { conversationId: string };
+  ConversationForm: undefined;
+  ConversationList: undefined;
+  ConversationMemberForm: { conversationId: string };
+  ConversationTitleForm: { conversationId: string };
+
+  // more
+  More: undefined;
+
+  // notifications
+  Inbox: undefined;
+  MissingChildList: undefined;
+  NotificationPreferences: undefined;
+  ReminderForm: { reminderId?: string };
+  ReminderList: undefined;
+
+  // offline
+  Outbox: undefined;
+
+  // paperwork
+  AccidentReport: { reportId: string };
+  AccidentReportForm: { childId?: string; entryId?: string; reportId?: string } | undefined;
+  AccidentReportList: PaperworkListParams;
+  Agreement: { agreementId: string };
+  AgreementForm: Household | { agreementId: string };
+  AgreementList: PaperworkListParams;
+  AgreementRenewal: { agreementId: string };
+  Contribution: { applicationId: string };
+  ContributionDecisionForm: { applicationId: string };
+  ContributionForm: Household | { applicationId: string };
+  ContributionList: PaperworkListParams;
+  ContributionRateForm: { year?: string } | undefined;
+  ContributionRateList: undefined;
+  HouseholdPicker: { formScreen: HouseholdFormName; childId?: string };
+  Registration: { registrationId: string };
+  RegistrationForm: { registrationId: string };
+  RegistrationList: PaperworkListParams;
+  RegistrationRequest: Household;
+
+  // privacy
+  AuditLog: { childId?: string; actorId?: string };
+  ChildArchive: { childId: string };
+  ChildErasure: { childId: string };
+  DeleteAccount: undefined;
+  FamilyArchiveList: undefined;
+  Retention: undefined;
+  RetentionForm: undefined;
+
+  // reports
+  AttendanceSheet: { childId: string } & Partial<DatePeriod>;
+  AttendanceSheetList: { from: string; to: string } | undefined;
+  CoordinatingOfficeForm: undefined;
+  Dashboard: undefined;
+  SheetPaymentForm: SheetKey;
+  SheetSignature: SheetSelection;
+};
+
+export type TabParamList = Record<TabName, NavigatorScreenParams<AppParamList> | undefined>;
+
+export type RootStackParamList = {
+  Main: NavigatorScreenParams<TabParamList>;
+  Login: undefined;
+  RequestReset: undefined;
+  RegionPicker: undefined;
+  AcceptInvite: AccountLinkParams;
+  ResetPassword: AccountLinkParams;
+  /** The unvalidated query of the link. A mail client can truncate it. */
+  NotificationLink: Record<string, string> | undefined;
+};
+
+export type ScreenName = keyof AppParamList;
+export type ScreenProps<Name extends ScreenName> = StaticScreenProps<AppParamList[Name]>;
+
+/** A route name with the params of that route. */
+export type ScreenTarget = Extract<NavigatorScreenParams<AppParamList>, { screen: ScreenName }>;

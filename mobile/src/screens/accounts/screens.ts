@@ -1,0 +1,3 @@
+export { ChangePasswordScreen as ChangePassword } from "./ChangePasswordScreen";
+export { PhoneFormScreen as PhoneForm } from "./PhoneFormScreen";
+export { SettingsScreen as Settings } from "./SettingsScreen";

@@ -1,0 +1,7 @@
+export { AttendanceScreen as Attendance } from "./AttendanceScreen";
+export { AttendanceConflictListScreen as AttendanceConflictList } from "./AttendanceConflictListScreen";
+export { ChildAttendanceScreen as ChildAttendance } from "./ChildAttendanceScreen";
+export { OpenVisitListScreen as OpenVisitList } from "./OpenVisitListScreen";
+export { OverrideRequestScreen as OverrideRequest } from "./pickup/OverrideRequestScreen";
+export { RejectedEventFormScreen as RejectedEventForm } from "./RejectedEventFormScreen";
+export { RollCallScreen as RollCall } from "./RollCallScreen";

@@ -1,0 +1,16 @@
+export { GridFormScreen as GridForm } from "./grids/GridFormScreen";
+export { GridListScreen as GridList } from "./grids/GridListScreen";
+export { NewObservationScreen as NewObservation } from "./observations/NewObservationScreen";
+export { NewPortraitScreen as NewPortrait } from "./portraits/NewPortraitScreen";
+export { ObservationScreen as Observation } from "./observations/ObservationScreen";
+export { ObservationChildPickerScreen as ObservationChildPicker } from "./observations/ObservationChildPickerScreen";
+export { ObservationEditScreen as ObservationEdit } from "./observations/ObservationEditScreen";
+export { ObservationListScreen as ObservationList } from "./observations/ObservationListScreen";
+export { ObservationOverviewScreen as ObservationOverview } from "./observations/ObservationOverviewScreen";
+export { PlanItemFormScreen as PlanItemForm } from "./planning/PlanItemFormScreen";
+export { PlanningScreen as Planning } from "./planning/PlanningScreen";
+export { PortraitScreen as Portrait } from "./portraits/PortraitScreen";
+export { PortraitFormScreen as PortraitForm } from "./portraits/PortraitFormScreen";
+export { PortraitListScreen as PortraitList } from "./portraits/PortraitListScreen";
+export { PortraitProgressScreen as PortraitProgress } from "./portraits/PortraitProgressScreen";
+export { PortraitSignatureScreen as PortraitSignature } from "./portraits/PortraitSignatureScreen";

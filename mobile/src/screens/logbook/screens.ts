@@ -1,0 +1,4 @@
+export { ChildLogbookScreen as ChildLogbook } from "./ChildLogbookScreen";
+export { LogbookScreen as Logbook } from "./LogbookScreen";
+export { LogbookSectionFormScreen as LogbookSectionForm } from "./LogbookSectionFormScreen";
+export { LogbookTemplateScreen as LogbookTemplate } from "./LogbookTemplateScreen";

@@ -1,0 +1,1 @@
+export { OutboxScreen as Outbox } from "./OutboxScreen";
