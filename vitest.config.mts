@@ -10,8 +10,6 @@ export default defineConfig({
     globalSetup: "backend/tests/support/globalSetup.ts",
     // The default is a single worker on 2 cores. The additional worker runs while another waits for a timer or the disk.
     maxWorkers: Math.min(availableParallelism() + 1, MAX_WORKER_COUNT),
-    // A larger young generation reduces the time in garbage collection.
-    execArgv: ["--max-semi-space-size=64"],
     env: { TZ: "UTC" },
     // Each file starts its own server and database, so files can share loaded modules.
     isolate: false,

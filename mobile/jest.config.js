@@ -1,11 +1,7 @@
 const { availableParallelism } = require("node:os");
-const { transformIgnorePatterns } = require("jest-expo/jest-preset");
 
 /** Each worker holds up to 1 GB, and one process runs the test servers of all workers. */
 const MAX_WORKER_COUNT = 4;
-
-/** CommonJS files of React Native and its libraries, which the preset would transform a second time. */
-const PRECOMPILED_FILE_PATTERNS = ["/lib/commonjs/.+\\.js$", "/Renderer/implementations/"];
 
 function buildBabelOptions(platform) {
   return {
@@ -23,9 +19,6 @@ function buildProject(platform) {
     testMatch: ["<rootDir>/src/**/*.test.{ts,tsx}"],
     resolver: "react-native-worklets/jest/resolver.js",
     transform: { "\\.[jt]sx?$": ["babel-jest", buildBabelOptions(platform)] },
-    transformIgnorePatterns: [...transformIgnorePatterns, ...PRECOMPILED_FILE_PATTERNS],
-    // A global lookup is slow in Jest's sandbox, and React makes several for each element.
-    sandboxInjectedGlobals: ["Array", "Error", "Map", "Math", "Object", "Set", "String", "WeakMap"],
     setupFiles: ["react-native-gesture-handler/jestSetup"],
     setupFilesAfterEnv: ["<rootDir>/jest/setupEnvironment.ts"],
   };

@@ -16,12 +16,6 @@ jest.mock("@shopify/flash-list/dist/recyclerview/utils/measureLayout", () => ({
   measureItemLayout: () => ({ x: 0, y: 0, width: 390, height: 80 }),
 }));
 
-// React Native's preset uses a jest.fn, which records each call, and React calls it for each component that renders.
-performance.now = Date.now;
-
-// React's development build captures a stack trace for each element. Jest raises Node's limit from 10 frames to 100.
-Error.stackTraceLimit = 10;
-
 globalThis.WebSocket = WebSocket;
 configure({ asyncUtilTimeout: 20_000 });
 

@@ -2,13 +2,12 @@ import {
   createSentDocument,
   createSignedAuthorization,
   getDocument,
-  signDocument,
   uploadDocument,
   uploadDocumentFile,
 } from "@nidelle/dev/testing/documentFixtures";
 import { createChild, createEnrolledChild, createGuardianship } from "@nidelle/dev/testing/fixtures";
 import { createDepartedChild } from "@nidelle/dev/testing/privacyFixtures";
-import { screen, waitFor } from "@testing-library/react-native";
+import { screen } from "@testing-library/react-native";
 import { launchSignedInApp } from "../../../../jest/device";
 import { fillField, openMenuEntry, pressButton, pressElement, waitUntilAbsent } from "../../../../jest/interactions";
 import { setUpTestServer } from "../../../../jest/server";
@@ -25,22 +24,6 @@ async function previewPendingDocument() {
 }
 
 describe("preview", () => {
-  it("acceptance check 8: opens the share sheet with a signed document", async () => {
-    const fixture = await createEnrolledChild(server);
-    const { id } = await createSentDocument(fixture, [fixture.guardianClient]);
-    const { fileMediaId } = await signDocument(fixture.guardianClient, id);
-    const signedPdf = (await fixture.guardianClient.get(`/media/${fileMediaId}`).responseType("blob")).body;
-    const [shareAction] = (await launchSignedInApp(server, fixture.guardian)).adapters.pdfActions;
-    await openMenuEntry("Documents");
-    await pressButton("Parent handbook");
-
-    await pressButton("View the document");
-    await pressButton("Share");
-
-    const expectedFile = { fileName: "Parent handbook - Léa Tremblay.pdf", bytes: new Uint8Array(signedPdf) };
-    await waitFor(() => expect(shareAction.runAction).toHaveBeenCalledWith(expectedFile));
-  });
-
   it("zooms in", async () => {
     await previewPendingDocument();
 

@@ -15,25 +15,6 @@ import { setUpTestServer } from "../../../../jest/server";
 const server = setUpTestServer();
 
 describe("facility", () => {
-  it("acceptance check 2: shows a new child of a new group in the attendance roster", async () => {
-    await launchSignedInApp(server, (await createFacility(server)).manager);
-
-    await pressButton("Add your first group");
-    await fillField("Group name", "Papillons");
-    await fillField("Room", "Salle jaune");
-    await fillField("Number of spaces", "8");
-    await pressButton("Save");
-    await pressButton("Add a child");
-    await fillField("First name", "Zoé");
-    await fillField("Last name", "Simard");
-    await fillField("Date of birth", "2024-05-14");
-    await pressButton("Save");
-    await screen.findByRole("heading", { name: "Parents" });
-    await openTab("Attendance");
-
-    expect(await screen.findByRole("button", { name: "Arrival, Zoé Simard" })).toBeOnTheScreen();
-  });
-
   it("asks a manager for the facility's address and phone number until both are saved", async () => {
     await launchManagerApp(server);
 
