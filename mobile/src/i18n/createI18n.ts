@@ -3,15 +3,17 @@ import "intl-pluralrules";
 import { createInstance, type i18n, type ResourceLanguage } from "i18next";
 import { namespaces } from "./namespaces";
 
-/** Adds an `errors` namespace, which merges the `errors` section of every other namespace. */
+/** Adds the `errors` and `auditActions` namespaces, which merge those sections of every other namespace. */
 function buildResources(language: "fr" | "en" | "fr-FR"): ResourceLanguage {
   const resources: ResourceLanguage = {};
   const errors = {};
+  const auditActions = {};
   for (const [name, translations] of Object.entries(namespaces)) {
     resources[name] = translations[language] ?? {};
     Object.assign(errors, translations[language]?.errors);
+    Object.assign(auditActions, translations[language]?.auditActions);
   }
-  return { ...resources, errors };
+  return { ...resources, errors, auditActions };
 }
 
 export function createI18n(locale: string): i18n {

@@ -45,11 +45,17 @@ export const namespaces = {
 };
 
 type Resources = { [Name in keyof typeof namespaces]: (typeof namespaces)[Name]["fr"] };
-type TranslatedErrorCode = { [Name in keyof Resources]: keyof Resources[Name]["errors"] }[keyof Resources];
+/** The keys of `Section` in all namespaces. An error code or an audit action with no text is a type error. */
+type SectionKey<Section extends "errors" | "auditActions"> = {
+  [Name in keyof Resources]: keyof Resources[Name][Section];
+}[keyof Resources];
 
 declare module "i18next" {
   interface CustomTypeOptions {
     defaultNS: "common";
-    resources: Resources & { errors: Record<TranslatedErrorCode, string> };
+    resources: Resources & {
+      errors: Record<SectionKey<"errors">, string>;
+      auditActions: Record<SectionKey<"auditActions">, string>;
+    };
   }
 }

@@ -20,3 +20,11 @@ it.each([
 ])("selects the regional term for locale=%s", (locale, expectedText) => {
   expect(createI18n(locale).t("fields.email")).toBe(expectedText);
 });
+
+it.each([
+  ["fr-CA", "Courriel envoyé"],
+  ["fr-FR", "E-mail envoyé"],
+  ["en-GB", "Email sent"],
+])("translates an audit action from its area's namespace for locale=%s", (locale, expectedText) => {
+  expect(createI18n(locale).t("auditActions:email.sent")).toBe(expectedText);
+});

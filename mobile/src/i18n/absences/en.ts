@@ -53,6 +53,17 @@ export const en: typeof fr = {
     confirm_one: "Close on {{count}} day",
     confirm_other: "Close on {{count}} days",
   },
+  auditActions: {
+    "absence.requested": "Absence reported",
+    "absence.entered": "Absence entered",
+    "absence.updated": "Absence changed",
+    "absence.approved": "Absence approved",
+    "absence.declined": "Absence declined",
+    "absence.cancelled": "Absence cancelled",
+    "closure.created": "Closure added",
+    "closure.updated": "Closure changed",
+    "closure.deleted": "Closure deleted",
+  },
   errors: {
     ABSENCE_OVERLAP: "There is already a request for {{firstName}} from {{from}} to {{to}}.",
     ABSENCE_CANCELLED: "This absence was cancelled. Enter a new one if needed.",

@@ -51,6 +51,17 @@ export const fr = {
     confirm_one: "Fermer {{count}} jour",
     confirm_other: "Fermer {{count}} jours",
   },
+  auditActions: {
+    "absence.requested": "Absence signalée",
+    "absence.entered": "Absence inscrite",
+    "absence.updated": "Absence modifiée",
+    "absence.approved": "Absence approuvée",
+    "absence.declined": "Absence refusée",
+    "absence.cancelled": "Absence annulée",
+    "closure.created": "Fermeture ajoutée",
+    "closure.updated": "Fermeture modifiée",
+    "closure.deleted": "Fermeture supprimée",
+  },
   errors: {
     ABSENCE_OVERLAP: "Une demande existe déjà pour {{firstName}} du {{from}} au {{to}}.",
     ABSENCE_CANCELLED: "Cette absence a été annulée. Ajoutez-en une nouvelle au besoin.",

@@ -52,6 +52,7 @@ export const en: typeof fr = {
     signOutConsequence: "The data you viewed will be cleared from this device.",
     signOutConfirm: "Sign me out",
   },
+  auditActions: {},
   errors: {
     INVALID_CREDENTIALS: "Wrong email or password. Check the region too.",
     LOGIN_THROTTLED: "Too many tries. Wait 15 minutes or reset your password.",

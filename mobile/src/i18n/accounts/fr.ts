@@ -50,6 +50,7 @@ export const fr = {
     signOutConsequence: "Les données consultées seront effacées de cet appareil.",
     signOutConfirm: "Me déconnecter",
   },
+  auditActions: {},
   errors: {
     INVALID_CREDENTIALS: "Adresse ou mot de passe incorrect. Vérifiez aussi la région.",
     LOGIN_THROTTLED: "Trop d’essais. Attendez 15 minutes ou réinitialisez votre mot de passe.",

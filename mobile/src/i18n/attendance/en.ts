@@ -146,6 +146,18 @@ export const en: typeof fr = {
     resolutionNote: "What was checked",
     resolvedBy: "Resolved by {{name}}: {{note}}",
   },
+  auditActions: {
+    "attendance.recorded": "Arrival, departure or group move recorded",
+    "attendance.overridden": "Pickup allowed by override",
+    "attendance.corrected": "Attendance corrected",
+    "attendance.cancelled": "Attendance entry cancelled",
+    "attendance_conflict.resolved": "Attendance conflict resolved",
+    "override_request.created": "Override requested",
+    "override_request.approved": "Override approved",
+    "override_request.declined": "Override declined",
+    "override_request.cancelled": "Override request cancelled",
+    "pickup.attempted": "Pickup attempted by a restricted person",
+  },
   errors: {
     ALREADY_PRESENT: "This child already has an arrival for that part of the day.",
     NOT_PRESENT: "A departure or a room change must follow an arrival.",

@@ -151,6 +151,18 @@ export const fr = {
     resolutionNote: "Ce qui a été vérifié",
     resolvedBy: "Réglée par {{name}} : {{note}}",
   },
+  auditActions: {
+    "attendance.recorded": "Arrivée, départ ou changement de groupe noté",
+    "attendance.overridden": "Départ autorisé par dérogation",
+    "attendance.corrected": "Présence corrigée",
+    "attendance.cancelled": "Saisie de présence annulée",
+    "attendance_conflict.resolved": "Conflit de présence réglé",
+    "override_request.created": "Dérogation demandée",
+    "override_request.approved": "Dérogation accordée",
+    "override_request.declined": "Dérogation refusée",
+    "override_request.cancelled": "Demande de dérogation annulée",
+    "pickup.attempted": "Tentative de départ avec une personne interdite",
+  },
   errors: {
     ALREADY_PRESENT: "Cet enfant a déjà une arrivée pour ce moment de la journée.",
     NOT_PRESENT: "Un départ ou un déplacement doit suivre une arrivée.",

@@ -42,6 +42,11 @@ export const en: typeof fr = {
     dueCount_one: "{{count}} certification to renew",
     dueCount_other: "{{count}} certifications to renew",
   },
+  auditActions: {
+    "certification.created": "Certification added",
+    "certification.updated": "Certification changed",
+    "certification.deleted": "Certification deleted",
+  },
   errors: {
     CERTIFICATION_DATE_FUTURE: "The date obtained can’t be in the future.",
   },

@@ -40,6 +40,11 @@ export const fr = {
     dueCount_one: "{{count}} certification à renouveler",
     dueCount_other: "{{count}} certifications à renouveler",
   },
+  auditActions: {
+    "certification.created": "Certification ajoutée",
+    "certification.updated": "Certification modifiée",
+    "certification.deleted": "Certification supprimée",
+  },
   errors: {
     CERTIFICATION_DATE_FUTURE: "La date d’obtention ne peut pas être dans le futur.",
   },

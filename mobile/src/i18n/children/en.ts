@@ -77,6 +77,20 @@ export const en: typeof fr = {
     removeConsequence: "The team will no longer see a warning at pickup.",
     removeConfirm: "Lift",
   },
+  auditActions: {
+    "child.created": "Child’s record created",
+    "child.updated": "Child’s record changed",
+    "child.erased": "Child’s data erased",
+    "contact.created": "Contact added",
+    "contact.updated": "Contact changed",
+    "contact.deleted": "Contact removed",
+    "guardianship.created": "Parent given access",
+    "guardianship.updated": "Parent’s permissions changed",
+    "guardianship.deleted": "Parent’s access removed",
+    "pickup_restriction.created": "Pickup restriction added",
+    "pickup_restriction.updated": "Pickup restriction changed",
+    "pickup_restriction.deleted": "Pickup restriction lifted",
+  },
   errors: {
     BIRTH_DATE_IN_FUTURE: "This date of birth is in the future. Correct it, or choose “Upcoming”.",
     ENROLLMENT_HAS_ATTENDANCE:

@@ -75,6 +75,20 @@ export const fr = {
     removeConsequence: "L’équipe ne verra plus d’avertissement au départ de l’enfant.",
     removeConfirm: "Lever",
   },
+  auditActions: {
+    "child.created": "Dossier de l’enfant créé",
+    "child.updated": "Dossier de l’enfant modifié",
+    "child.erased": "Données de l’enfant effacées",
+    "contact.created": "Contact ajouté",
+    "contact.updated": "Contact modifié",
+    "contact.deleted": "Contact retiré",
+    "guardianship.created": "Accès donné à un parent",
+    "guardianship.updated": "Droits d’un parent modifiés",
+    "guardianship.deleted": "Accès d’un parent retiré",
+    "pickup_restriction.created": "Interdiction de départ ajoutée",
+    "pickup_restriction.updated": "Interdiction de départ modifiée",
+    "pickup_restriction.deleted": "Interdiction de départ levée",
+  },
   errors: {
     BIRTH_DATE_IN_FUTURE: "Cette date de naissance est à venir. Corrigez-la, ou choisissez « Inscription à venir ».",
     ENROLLMENT_HAS_ATTENDANCE:

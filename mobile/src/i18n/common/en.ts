@@ -113,6 +113,7 @@ export const en: typeof fr = {
     saturday: "Sat",
     sunday: "Sun",
   },
+  auditActions: {},
   errors: {
     NETWORK_UNAVAILABLE: "We can’t reach Nidelle. Check your connection, then try again.",
     UNAUTHENTICATED: "Your session has ended. Please sign in again.",

@@ -111,6 +111,7 @@ export const fr = {
     saturday: "Sam",
     sunday: "Dim",
   },
+  auditActions: {},
   errors: {
     NETWORK_UNAVAILABLE: "Impossible de joindre Nidelle. Vérifiez votre connexion, puis réessayez.",
     UNAUTHENTICATED: "Votre session est terminée. Reconnectez-vous.",

@@ -37,6 +37,7 @@ export const en: typeof fr = {
     deleteConsequence: "People who already received it keep it. Copies still waiting to go out are cancelled.",
     deleteConfirm: "Delete",
   },
+  auditActions: { "email.sent": "Email sent", "email.retried": "Email sent again", "email.deleted": "Email deleted" },
   errors: {
     EMAIL_RECIPIENT_UNAVAILABLE: "You can no longer write to one of these people. Choose the recipients again.",
   },

@@ -35,6 +35,11 @@ export const fr = {
     deleteConsequence: "Les personnes qui l’ont déjà reçu le conservent. Les envois en attente sont annulés.",
     deleteConfirm: "Supprimer",
   },
+  auditActions: {
+    "email.sent": "Courriel envoyé",
+    "email.retried": "Courriel renvoyé",
+    "email.deleted": "Courriel supprimé",
+  },
   errors: {
     EMAIL_RECIPIENT_UNAVAILABLE: "Vous ne pouvez plus écrire à l’une de ces personnes. Refaites votre sélection.",
   },

@@ -9,5 +9,10 @@ export const emails: Translations<typeof fr> = {
     list: { title: "E-mails", emptyTitle: "Aucun e-mail envoyé" },
     compose: { title: "Nouvel e-mail" },
     sent: { title: "E-mail" },
+    auditActions: {
+      "email.sent": "E-mail envoyé",
+      "email.retried": "E-mail renvoyé",
+      "email.deleted": "E-mail supprimé",
+    },
   },
 };

@@ -95,6 +95,19 @@ export const fr = {
     remove: "Retirer le remplacement",
     removed: "Remplacement retiré.",
   },
+  auditActions: {
+    "facility.updated": "Réglages du service de garde modifiés",
+    "group.created": "Groupe créé",
+    "group.updated": "Groupe modifié",
+    "group.archived": "Groupe archivé",
+    "user.created": "Compte créé",
+    "user.updated": "Compte, rôle ou groupes modifiés",
+    "user.deactivated": "Compte désactivé",
+    "user.reactivated": "Compte réactivé",
+    "user.deleted": "Compte supprimé",
+    "user.substitution_created": "Remplacement ajouté",
+    "user.substitution_deleted": "Remplacement retiré",
+  },
   errors: {
     EFFECTIVE_DATE_IN_FUTURE:
       "Choisissez aujourd’hui ou une date passée. Pour un changement à venir, revenez ce jour-là.",

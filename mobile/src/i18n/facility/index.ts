@@ -9,5 +9,6 @@ export const facility: Translations<typeof fr> = {
     types: { centre: "Crèche", private: "Micro-crèche", home: "Assistante maternelle" },
     groups: { room: "Salle" },
     users: { roleHint: "La direction voit tout. L’équipe éducative voit ses groupes." },
+    auditActions: { "facility.updated": "Réglages de la structure modifiés" },
   },
 };

@@ -143,6 +143,7 @@ export const en: typeof fr = {
     cancelConfirm: "Cancel the change",
     keep: "Keep it",
   },
+  auditActions: { "roster.imported": "Roster imported" },
   errors: {
     IMPORT_FILE_UNREADABLE: "This file can’t be read. Save it as Excel (.xlsx) or CSV, with no password.",
     IMPORT_QUOTE_INVALID: "A quotation mark isn’t closed properly in row {{rowNumber}}. Fix it, then try again.",

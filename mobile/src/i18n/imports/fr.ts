@@ -146,6 +146,7 @@ export const fr = {
     cancelConfirm: "Annuler le changement",
     keep: "Le conserver",
   },
+  auditActions: { "roster.imported": "Liste d’enfants importée" },
   errors: {
     IMPORT_FILE_UNREADABLE:
       "Ce fichier est illisible. Enregistrez-le au format Excel (.xlsx) ou CSV, sans mot de passe.",

@@ -99,6 +99,14 @@ export const en: typeof fr = {
     },
   },
   outbox: { save: "{{name}}: {{section}}", delete: "{{name}}: {{section}} (deletion)" },
+  auditActions: {
+    "logbook_comment.created": "Logbook comment added",
+    "logbook_comment.updated": "Logbook comment changed",
+    "logbook_comment.deleted": "Logbook comment deleted",
+    "logbook_item.saved": "Logbook entry saved",
+    "logbook_item.deleted": "Logbook entry deleted",
+    "logbook_template.updated": "Logbook template changed",
+  },
   errors: {
     LOGBOOK_END_BEFORE_START: "The end can’t be before the start.",
     LOGBOOK_LIMIT_REACHED: "The maximum of {{limit}} is reached for this day.",

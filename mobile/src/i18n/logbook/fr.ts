@@ -97,6 +97,14 @@ export const fr = {
     },
   },
   outbox: { save: "{{name}} : {{section}}", delete: "{{name}} : {{section}} (suppression)" },
+  auditActions: {
+    "logbook_comment.created": "Commentaire ajouté au journal de bord",
+    "logbook_comment.updated": "Commentaire du journal de bord modifié",
+    "logbook_comment.deleted": "Commentaire du journal de bord supprimé",
+    "logbook_item.saved": "Journal de bord rempli",
+    "logbook_item.deleted": "Entrée du journal de bord supprimée",
+    "logbook_template.updated": "Modèle du journal de bord modifié",
+  },
   errors: {
     LOGBOOK_END_BEFORE_START: "La fin ne peut pas précéder le début.",
     LOGBOOK_LIMIT_REACHED: "Le maximum de {{limit}} est atteint pour cette journée.",

@@ -8,5 +8,13 @@ export const logbook: Translations<typeof fr> = {
   "fr-FR": {
     title: "Cahier de transmissions",
     template: { title: "Modèle du cahier", isRepeatableHint: "Comme les changes ou les biberons." },
+    auditActions: {
+      "logbook_comment.created": "Commentaire ajouté au cahier de transmissions",
+      "logbook_comment.updated": "Commentaire du cahier de transmissions modifié",
+      "logbook_comment.deleted": "Commentaire du cahier de transmissions supprimé",
+      "logbook_item.saved": "Cahier de transmissions rempli",
+      "logbook_item.deleted": "Transmission supprimée",
+      "logbook_template.updated": "Modèle du cahier de transmissions modifié",
+    },
   },
 };

@@ -79,6 +79,11 @@ export const en: typeof fr = {
     camera: "Nidelle isn’t allowed to use the camera. Turn on access in Settings, then try again.",
     openSettings: "Open settings",
   },
+  auditActions: {
+    "media.uploaded": "Photo, video or file added",
+    "media.updated": "Photo or video changed",
+    "media.deleted": "Photo or video deleted",
+  },
   errors: {
     MEDIA_TYPE_UNSUPPORTED: "This type of file isn’t accepted here.",
     MEDIA_CORRUPT: "This file is incomplete or damaged. Choose another one.",

@@ -79,6 +79,11 @@ export const fr = {
     camera: "Nidelle n’a pas accès à l’appareil photo. Autorisez-le dans les réglages, puis réessayez.",
     openSettings: "Ouvrir les réglages",
   },
+  auditActions: {
+    "media.uploaded": "Photo, vidéo ou fichier ajouté",
+    "media.updated": "Photo ou vidéo modifiée",
+    "media.deleted": "Photo ou vidéo supprimée",
+  },
   errors: {
     MEDIA_TYPE_UNSUPPORTED: "Ce type de fichier n’est pas accepté ici.",
     MEDIA_CORRUPT: "Ce fichier est incomplet ou endommagé. Choisissez-en un autre.",

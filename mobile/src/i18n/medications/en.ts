@@ -104,6 +104,13 @@ export const en: typeof fr = {
     upcomingCount_one: "{{count}} dose scheduled later today",
     upcomingCount_other: "{{count}} doses scheduled later today",
   },
+  auditActions: {
+    "medication.created": "Medication added",
+    "medication.updated": "Medication changed",
+    "medication.stopped": "Medication stopped",
+    "medication_dose.created": "Dose given",
+    "medication_dose.cancelled": "Dose cancelled in the register",
+  },
   errors: {
     MEDICATION_END_DATE_PAST: "The last day of the treatment has already passed.",
     MEDICATION_STOPPED: "This medication was stopped.",

@@ -103,6 +103,13 @@ export const fr = {
     upcomingCount_one: "{{count}} dose prévue plus tard aujourd’hui",
     upcomingCount_other: "{{count}} doses prévues plus tard aujourd’hui",
   },
+  auditActions: {
+    "medication.created": "Médicament ajouté",
+    "medication.updated": "Médicament modifié",
+    "medication.stopped": "Médicament arrêté",
+    "medication_dose.created": "Dose administrée",
+    "medication_dose.cancelled": "Dose annulée au registre",
+  },
   errors: {
     MEDICATION_END_DATE_PAST: "Le dernier jour du traitement est déjà passé.",
     MEDICATION_STOPPED: "Ce médicament a été arrêté.",

@@ -87,6 +87,13 @@ export const en: typeof fr = {
     leaveConsequence: "You will lose access to the messages and attachments.",
     leaveConfirm: "Leave",
   },
+  auditActions: {
+    "conversation.created": "Conversation started",
+    "conversation.renamed": "Conversation renamed",
+    "conversation.members_added": "People added to a conversation",
+    "conversation.member_removed": "Person removed from a conversation",
+    "message.deleted": "Message deleted",
+  },
   errors: {
     RECIPIENT_NOT_ALLOWED: "One of the people you chose can’t take part in this conversation.",
     RECIPIENT_REQUIRED: "Choose at least one person.",

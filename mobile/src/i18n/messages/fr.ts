@@ -85,6 +85,13 @@ export const fr = {
     leaveConsequence: "Vous n’aurez plus accès aux messages ni aux pièces jointes.",
     leaveConfirm: "Quitter",
   },
+  auditActions: {
+    "conversation.created": "Conversation commencée",
+    "conversation.renamed": "Conversation renommée",
+    "conversation.members_added": "Personnes ajoutées à une conversation",
+    "conversation.member_removed": "Personne retirée d’une conversation",
+    "message.deleted": "Message supprimé",
+  },
   errors: {
     RECIPIENT_NOT_ALLOWED: "Une des personnes choisies ne peut pas participer à cette conversation.",
     RECIPIENT_REQUIRED: "Choisissez au moins une personne.",

@@ -87,5 +87,9 @@ export const en: typeof fr = {
     delay: "Delay before the alert (minutes)",
     delayHint: "Counted from the expected arrival time.",
   },
+  auditActions: {
+    "missing_child.resolved": "Missing-child alert resolved",
+    "missing_child.reopened": "Missing-child alert reopened",
+  },
   errors: {},
 };

@@ -85,5 +85,9 @@ export const fr = {
     delay: "Délai avant l’alerte (minutes)",
     delayHint: "Compté à partir de l’heure d’arrivée prévue.",
   },
+  auditActions: {
+    "missing_child.resolved": "Alerte d’enfant non arrivé réglée",
+    "missing_child.reopened": "Alerte d’enfant non arrivé rouverte",
+  },
   errors: {},
 };

@@ -27,6 +27,7 @@ export const en: typeof fr = {
     discardConsequence: "It will be erased from this device and no longer sent.",
     discardConfirm: "Discard the entry",
   },
+  auditActions: {},
   errors: {
     OFFLINE_EVENT_TOO_OLD: "This entry is over 14 days old. Ask a manager to add it.",
   },

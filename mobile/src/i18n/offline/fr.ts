@@ -25,6 +25,7 @@ export const fr = {
     discardConsequence: "Elle sera effacée de cet appareil et ne sera plus envoyée.",
     discardConfirm: "Supprimer la saisie",
   },
+  auditActions: {},
   errors: {
     OFFLINE_EVENT_TOO_OLD: "Cette saisie date de plus de 14 jours. Demandez à la direction de l’ajouter.",
   },

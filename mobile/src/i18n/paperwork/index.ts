@@ -23,5 +23,10 @@ export const paperwork: Translations<typeof fr> = {
       services: { program: "Projet éducatif", meal: "Déjeuner", snacks: "Goûter" },
     },
     errors: { AGREEMENT_FILE_REQUIRED: "Ajoutez le fichier du contrat." },
+    auditActions: {
+      "agreement.created": "Contrat d’accueil créé",
+      "agreement.updated": "Contrat d’accueil modifié",
+      "agreement.archived": "Contrat d’accueil archivé",
+    },
   },
 };

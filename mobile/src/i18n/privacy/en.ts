@@ -1,4 +1,3 @@
-import { auditActionsEn } from "./auditActionsEn";
 import type { fr } from "./fr";
 
 export const en: typeof fr = {
@@ -149,7 +148,12 @@ export const en: typeof fr = {
       other: "Other",
     },
   },
-  auditActions: auditActionsEn,
+  auditActions: {
+    "archive.requested": "Family archive requested",
+    "archive.downloaded": "Family archive downloaded",
+    "archive.deleted": "Family archive deleted",
+    "retention_policy.updated": "Retention period changed",
+  },
   errors: {
     ARCHIVE_UNAVAILABLE: "This archive is no longer available. Prepare a new one.",
     CHILD_ERASED: "This child’s data has been erased. The record can no longer be changed.",

@@ -1,5 +1,3 @@
-import { auditActionsFr } from "./auditActionsFr";
-
 export const fr = {
   archive: {
     title: "Archive familiale",
@@ -162,7 +160,12 @@ export const fr = {
       other: "Autres",
     },
   },
-  auditActions: auditActionsFr,
+  auditActions: {
+    "archive.requested": "Archive familiale demandée",
+    "archive.downloaded": "Archive familiale téléchargée",
+    "archive.deleted": "Archive familiale supprimée",
+    "retention_policy.updated": "Durée de conservation modifiée",
+  },
   errors: {
     ARCHIVE_UNAVAILABLE: "Cette archive n’est plus disponible. Préparez-en une nouvelle.",
     CHILD_ERASED: "Les données de cet enfant ont été effacées. Son dossier ne peut plus être modifié.",

@@ -87,6 +87,10 @@ export const en: typeof fr = {
     exportCsv: "Export as CSV",
     csvFileName: "dashboard-{{from}}-{{to}}.csv",
   },
+  auditActions: {
+    "attendance_sheets.started": "Attendance sheets generated",
+    "attendance_sheets.downloaded": "Attendance sheets downloaded",
+  },
   errors: {
     SHEET_PERIOD_TOO_LONG: "Choose a period of 31 days or less.",
     SHEET_PERIOD_NOT_ENDED: "A sheet can’t be signed before its period is over.",

@@ -94,6 +94,10 @@ export const fr = {
     exportCsv: "Exporter en CSV",
     csvFileName: "tableau-de-bord-{{from}}-{{to}}.csv",
   },
+  auditActions: {
+    "attendance_sheets.started": "Fiches d’assiduité produites",
+    "attendance_sheets.downloaded": "Fiches d’assiduité téléchargées",
+  },
   errors: {
     SHEET_PERIOD_TOO_LONG: "Choisissez une période de 31 jours au plus.",
     SHEET_PERIOD_NOT_ENDED: "On ne peut pas signer avant la fin de la période.",

@@ -15,5 +15,9 @@ export const reports: Translations<typeof fr> = {
       generate: "Générer le PDF",
       generateAll: "Générer sans envoyer",
     },
+    auditActions: {
+      "attendance_sheets.started": "Feuilles de présence générées",
+      "attendance_sheets.downloaded": "Feuilles de présence téléchargées",
+    },
   },
 };

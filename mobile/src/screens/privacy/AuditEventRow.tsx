@@ -31,7 +31,7 @@ function getCategory(action: AuditAction): AuditCategory {
 }
 
 export function AuditEventRow({ event }: { event: AuditEvent }): ReactElement {
-  const { t } = useTranslation("privacy");
+  const { t } = useTranslation(["privacy", "auditActions"]);
   const { formatDateTime } = useFormatters();
   const { icon, tone } = CATEGORY_APPEARANCES[getCategory(event.action)];
   const target = [event.childName, event.subject].filter(Boolean).join(" · ");
@@ -39,7 +39,7 @@ export function AuditEventRow({ event }: { event: AuditEvent }): ReactElement {
     <Card className="flex-row items-start gap-3 px-4 py-3">
       <IconTile name={icon} tone={tone} />
       <View accessible className="flex-1 gap-0.5">
-        <AppText variant="strong">{t(`auditActions.${event.action}`)}</AppText>
+        <AppText variant="strong">{t(`auditActions:${event.action}`)}</AppText>
         {target !== "" && <AppText>{target}</AppText>}
         {event.reason !== null && <AppText>{t("audit.reason", { reason: event.reason })}</AppText>}
         <View>
