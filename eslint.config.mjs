@@ -1,9 +1,21 @@
+import { readdirSync } from "node:fs";
 import expoConfig from "eslint-config-expo/flat.js";
-import importPlugin from "eslint-plugin-import";
 import { defineConfig, globalIgnores } from "eslint/config";
 import typescriptEslint from "typescript-eslint";
 
 const TEST_FILES = ["**/tests/**", "**/__tests__/**", "mobile/jest/**", "e2e/**"];
+
+const APP_DIRECTORY = `${import.meta.dirname}/mobile/src`;
+const APP_AREAS = readdirSync(`${APP_DIRECTORY}/screens`);
+/** The areas whose shared components other areas' components may import. Each may import only the preceding ones. */
+const BASE_AREAS = ["facility", "children", "media", "documents"];
+/** The screens that compose other areas, by area. Each may import every area except the preceding ones. */
+const COMPOSING_SCREENS = {
+  home: "**",
+  more: "**",
+  children: "ChildRecordScreen.tsx",
+  facility: "UserRecordScreen.tsx",
+};
 
 const DEV_IMPORTS = { regex: "^@nidelle/dev|/dev/", message: "Only tests, e2e/ and bench/ may import dev/." };
 const SQL_IMPORTS = { regex: "^sql-template-tag$", message: "SQL belongs in repositories/." };
@@ -20,11 +32,11 @@ const HERMES_UNSUPPORTED_PROPERTIES = [
   { property: "toSorted" },
 ].map((restriction) => ({ ...restriction, message: "This code also runs on Hermes, where this API can be missing." }));
 
-/** Forbids value imports from `directories` in `files`. Type imports are allowed, because they are erased. */
+/** Forbids imports from `directories` in `files`. Type imports are allowed, except from the app's two top layers. */
 function restrictImports(files, directories, otherPatterns = []) {
   const layerPatterns = directories.map((directory) => ({
     regex: `^(\\.\\./)+${directory}/`,
-    allowTypeImports: true,
+    allowTypeImports: !["navigation", "screens"].includes(directory),
     message: `Imports point one way: this layer must not import ${directory}/.`,
   }));
   return {
@@ -37,6 +49,24 @@ function restrictImports(files, directories, otherPatterns = []) {
       ],
     },
   };
+}
+
+/** Forbids value and type imports from `layer`/<area> in `files`, for each of `areas`. Paths start at mobile/src. */
+function restrictAreaImports(files, layer, areas) {
+  const zones = areas.map((area) => ({
+    target: ".",
+    from: `${layer}/${area}`,
+    message: "Imports between areas point one way: move the shared code to a lower layer.",
+  }));
+  return {
+    files: [`mobile/src/${files}`],
+    ignores: TEST_FILES,
+    rules: { "import/no-restricted-paths": zones.length > 0 ? ["error", { basePath: APP_DIRECTORY, zones }] : "off" },
+  };
+}
+
+function listAreasExcept(...excludedAreas) {
+  return APP_AREAS.filter((area) => !excludedAreas.includes(area));
 }
 
 export default defineConfig(
@@ -73,13 +103,6 @@ export default defineConfig(
     rules: { "@typescript-eslint/explicit-function-return-type": ["error", { allowExpressions: true }] },
   },
   {
-    files: ["**/*.{ts,tsx}"],
-    ignores: TEST_FILES,
-    extends: [importPlugin.flatConfigs.typescript],
-    settings: { "import/ignore": ["node_modules"] },
-    rules: { "import/no-cycle": ["error", { ignoreExternal: true }] },
-  },
-  {
     files: ["mobile/src/**"],
     ignores: ["mobile/src/adapters/browser/**"],
     rules: { "no-restricted-globals": ["error", "window", "document", "navigator", "localStorage"] },
@@ -108,5 +131,26 @@ export default defineConfig(
   restrictImports("mobile/src/navigation/**/*.{ts,tsx}", [], [BACKEND_IMPORTS]),
   restrictImports("mobile/src/api/**/*.{ts,tsx}", ["navigation", "screens", "components"], [BACKEND_IMPORTS]),
   restrictImports("mobile/src/components/**/*.{ts,tsx}", ["navigation", "screens", "api"], [BACKEND_IMPORTS]),
-  restrictImports("mobile/src/theme/**/*.{ts,tsx}", ["navigation", "screens", "api", "components"], [BACKEND_IMPORTS]),
+  restrictImports(
+    `mobile/src/components/{${APP_AREAS.join()}}/**/*.{ts,tsx}`,
+    ["navigation", "screens"],
+    [BACKEND_IMPORTS],
+  ),
+  restrictImports(
+    "mobile/src/{theme,routing}/**/*.{ts,tsx}",
+    ["navigation", "screens", "api", "components"],
+    [BACKEND_IMPORTS],
+  ),
+
+  restrictAreaImports("components/**", "components", APP_AREAS),
+  APP_AREAS.map((area) =>
+    restrictAreaImports(`components/${area}/**`, "components", listAreasExcept(area, ...BASE_AREAS)),
+  ),
+  BASE_AREAS.map((area, index) =>
+    restrictAreaImports(`components/${area}/**`, "components", listAreasExcept(...BASE_AREAS.slice(0, index + 1))),
+  ),
+  APP_AREAS.map((area) => restrictAreaImports(`screens/${area}/**`, "screens", listAreasExcept(area))),
+  Object.keys(COMPOSING_SCREENS).map((area, index, areas) =>
+    restrictAreaImports(`screens/${area}/${COMPOSING_SCREENS[area]}`, "screens", areas.slice(0, index)),
+  ),
 );
