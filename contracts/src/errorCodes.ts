@@ -1,51 +1,53 @@
-import type { AccountErrorCode } from "./accounts";
-import type { AttendanceErrorCode } from "./attendance";
-import type { ChildErrorCode } from "./children";
-import type { CommonErrorCode } from "./common";
-import type { FacilityErrorCode } from "./facility";
-import type { MealErrorCode } from "./meals";
-import type { OfflineErrorCode } from "./offline";
-import type { LogbookErrorCode } from "./logbook";
-import type { MediaErrorCode } from "./media";
-import type { AbsenceErrorCode } from "./absences";
-import type { MessageErrorCode } from "./messages";
-import type { EmailErrorCode } from "./emails";
-import type { DocumentErrorCode } from "./documents";
-import type { DevelopmentErrorCode } from "./development";
-import type { MedicationErrorCode } from "./medications";
-import type { PaperworkErrorCode } from "./paperwork";
-import type { CertificationErrorCode } from "./certifications";
-import type { ReportErrorCode } from "./reports";
-import type { ImportErrorCode } from "./imports";
-import type { PrivacyErrorCode } from "./privacy";
+import { z } from "zod";
+import { ABSENCE_ERROR_CODES } from "./absences";
+import { ACCOUNT_ERROR_CODES } from "./accounts";
+import { ATTENDANCE_ERROR_CODES } from "./attendance";
+import { CERTIFICATION_ERROR_CODES } from "./certifications";
+import { CHILD_ERROR_CODES } from "./children";
+import { COMMON_ERROR_CODES } from "./common";
+import { DEVELOPMENT_ERROR_CODES } from "./development";
+import { DOCUMENT_ERROR_CODES } from "./documents";
+import { EMAIL_ERROR_CODES } from "./emails";
+import { FACILITY_ERROR_CODES } from "./facility";
+import { IMPORT_ERROR_CODES } from "./imports";
+import { LOGBOOK_ERROR_CODES } from "./logbook";
+import { MEAL_ERROR_CODES } from "./meals";
+import { MEDIA_ERROR_CODES } from "./media";
+import { MEDICATION_ERROR_CODES } from "./medications";
+import { MESSAGE_ERROR_CODES } from "./messages";
+import { PAPERWORK_ERROR_CODES } from "./paperwork";
+import { PRIVACY_ERROR_CODES } from "./privacy";
+import { REPORT_ERROR_CODES } from "./reports";
 
 /** Every code that the API can return. The app has a translation for each. */
-export type ErrorCode =
-  | AccountErrorCode
-  | AttendanceErrorCode
-  | ChildErrorCode
-  | CommonErrorCode
-  | FacilityErrorCode
-  | MealErrorCode
-  | OfflineErrorCode
-  | LogbookErrorCode
-  | MediaErrorCode
-  | AbsenceErrorCode
-  | MessageErrorCode
-  | EmailErrorCode
-  | DocumentErrorCode
-  | DevelopmentErrorCode
-  | MedicationErrorCode
-  | PaperworkErrorCode
-  | CertificationErrorCode
-  | ReportErrorCode
-  | ImportErrorCode
-  | PrivacyErrorCode;
+export const ERROR_CODES = [
+  ...ABSENCE_ERROR_CODES,
+  ...ACCOUNT_ERROR_CODES,
+  ...ATTENDANCE_ERROR_CODES,
+  ...CERTIFICATION_ERROR_CODES,
+  ...CHILD_ERROR_CODES,
+  ...COMMON_ERROR_CODES,
+  ...DEVELOPMENT_ERROR_CODES,
+  ...DOCUMENT_ERROR_CODES,
+  ...EMAIL_ERROR_CODES,
+  ...FACILITY_ERROR_CODES,
+  ...IMPORT_ERROR_CODES,
+  ...LOGBOOK_ERROR_CODES,
+  ...MEAL_ERROR_CODES,
+  ...MEDIA_ERROR_CODES,
+  ...MEDICATION_ERROR_CODES,
+  ...MESSAGE_ERROR_CODES,
+  ...PAPERWORK_ERROR_CODES,
+  ...PRIVACY_ERROR_CODES,
+  ...REPORT_ERROR_CODES,
+];
+export type ErrorCode = (typeof ERROR_CODES)[number];
 
-export interface ErrorBody {
-  code: ErrorCode;
+export const errorBodySchema = z.object({
+  code: z.enum(ERROR_CODES),
   /** Technical English for developers and logs; never displayed. */
-  message: string;
+  message: z.string(),
   /** Interpolation values for the translation of `code`. */
-  details?: Record<string, unknown>;
-}
+  details: z.record(z.string(), z.unknown()).optional(),
+});
+export type ErrorBody = z.infer<typeof errorBodySchema>;

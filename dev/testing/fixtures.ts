@@ -19,6 +19,7 @@ import {
 import supertest from "supertest";
 import { TEST_DATE, TEST_TIMEZONE } from "./constants";
 import { DEFAULT_CHILD, DEFAULT_GROUP, DEFAULT_GUARDIANSHIP, generateEmail } from "./defaultRecords";
+import { validateResponse } from "./responseValidation";
 import type { TestServer } from "./testServer";
 
 /** An HTTP client that sends the token of `session`. */
@@ -48,7 +49,7 @@ export function buildTestInstant(time: string, date = TEST_DATE): string {
 }
 
 export function createAnonymousClient(server: Pick<TestServer, "url">): supertest.Agent {
-  return supertest.agent(server.url);
+  return supertest.agent(server.url).use(validateResponse);
 }
 
 export function createClient(server: Pick<TestServer, "url">, session: Session): TestClient {

@@ -10,7 +10,7 @@ export async function authenticateRequest(request: Request, _response: Response,
   next();
 }
 
-export function allowRoles(...roles: Role[]): RequestHandler {
+export function allowRoles(roles: readonly Role[]): RequestHandler {
   return (request, _response, next) => {
     const { role } = getSession(request).user;
     if (!roles.includes(role)) {

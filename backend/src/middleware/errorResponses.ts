@@ -27,6 +27,10 @@ const MAX_REPORTED_ISSUE_COUNT = 20;
 /** The shape of the errors that Express and body-parser raise for a malformed request. */
 const clientErrorSchema = z.object({ status: z.int().min(400).max(499), message: z.string() });
 
+export function getErrorStatus(code: ErrorCode): number {
+  return STATUS_BY_CODE[code] ?? 422;
+}
+
 export function buildErrorBody(error: unknown): ErrorBody {
   if (error instanceof DomainError) {
     return { code: error.code, message: error.message, details: error.details };
@@ -67,5 +71,5 @@ export function sendErrorResponse(error: unknown, request: Request, response: Re
   if (errorBody.code === "INTERNAL_ERROR") {
     request.log.error({ err: error }, "Unhandled error in request");
   }
-  response.status(STATUS_BY_CODE[errorBody.code] ?? 422).json({ error: errorBody });
+  response.status(getErrorStatus(errorBody.code)).json({ error: errorBody });
 }

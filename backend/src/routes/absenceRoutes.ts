@@ -1,20 +1,18 @@
-import { ROLES } from "@nidelle/contracts";
+import { absenceEndpoints } from "@nidelle/contracts";
 import { Router } from "express";
-import * as absenceController from "../controllers/absences/absenceController";
-import * as closureController from "../controllers/absences/closureController";
-import { allowRoles } from "../middleware/authentication";
+import * as absenceController from "../controllers/absenceController";
+import { mountEndpoint } from "./mountEndpoint";
 
 export const absenceRouter = Router();
 
-absenceRouter.get("/absences", allowRoles(...ROLES), absenceController.listAbsences);
-absenceRouter.post("/absences", allowRoles("guardian", "manager"), absenceController.createAbsence);
-absenceRouter.post("/absences/batch", allowRoles("guardian", "manager"), absenceController.createAbsenceBatch);
-absenceRouter.get("/absences/:id", allowRoles(...ROLES), absenceController.getAbsence);
-absenceRouter.patch("/absences/:id", allowRoles("guardian", "manager"), absenceController.updateAbsence);
-
-absenceRouter.get("/closures", allowRoles(...ROLES), closureController.listClosures);
-absenceRouter.post("/closures", allowRoles("manager"), closureController.createClosure);
-absenceRouter.get("/closures/suggestions", allowRoles("manager"), closureController.listHolidaySuggestions);
-absenceRouter.post("/closures/batch", allowRoles("manager"), closureController.createClosureBatch);
-absenceRouter.patch("/closures/:id", allowRoles("manager"), closureController.updateClosure);
-absenceRouter.delete("/closures/:id", allowRoles("manager"), closureController.deleteClosure);
+mountEndpoint(absenceRouter, absenceEndpoints.listAbsences, absenceController.listAbsences);
+mountEndpoint(absenceRouter, absenceEndpoints.createAbsence, absenceController.createAbsence);
+mountEndpoint(absenceRouter, absenceEndpoints.createAbsenceBatch, absenceController.createAbsenceBatch);
+mountEndpoint(absenceRouter, absenceEndpoints.getAbsence, absenceController.getAbsence);
+mountEndpoint(absenceRouter, absenceEndpoints.updateAbsence, absenceController.updateAbsence);
+mountEndpoint(absenceRouter, absenceEndpoints.listClosures, absenceController.listClosures);
+mountEndpoint(absenceRouter, absenceEndpoints.createClosure, absenceController.createClosure);
+mountEndpoint(absenceRouter, absenceEndpoints.listHolidaySuggestions, absenceController.listHolidaySuggestions);
+mountEndpoint(absenceRouter, absenceEndpoints.createClosureBatch, absenceController.createClosureBatch);
+mountEndpoint(absenceRouter, absenceEndpoints.updateClosure, absenceController.updateClosure);
+mountEndpoint(absenceRouter, absenceEndpoints.deleteClosure, absenceController.deleteClosure);

@@ -1,13 +1,19 @@
-import { ROLES } from "@nidelle/contracts";
+import { accountEndpoints } from "@nidelle/contracts";
 import { Router } from "express";
-import * as accountController from "../controllers/accounts/accountController";
-import { allowRoles } from "../middleware/authentication";
+import * as accountController from "../controllers/accountController";
+import { mountEndpoint } from "./mountEndpoint";
 
 export const accountRouter = Router();
 
-accountRouter.get("/me", allowRoles(...ROLES), accountController.getIdentity);
-accountRouter.patch("/me", allowRoles(...ROLES), accountController.updateOwnUser);
-accountRouter.get("/me/profiles", allowRoles(...ROLES), accountController.listProfiles);
-accountRouter.post("/auth/switch-profile", allowRoles(...ROLES), accountController.switchProfile);
-accountRouter.post("/auth/change-password", allowRoles(...ROLES), accountController.changePassword);
-accountRouter.post("/auth/logout", allowRoles(...ROLES), accountController.revokeSession);
+mountEndpoint(accountRouter, accountEndpoints.getIdentity, accountController.getIdentity);
+mountEndpoint(accountRouter, accountEndpoints.updateOwnUser, accountController.updateOwnUser);
+mountEndpoint(accountRouter, accountEndpoints.listProfiles, accountController.listProfiles);
+mountEndpoint(accountRouter, accountEndpoints.switchProfile, accountController.switchProfile, {
+  hasTransaction: false,
+});
+mountEndpoint(accountRouter, accountEndpoints.changePassword, accountController.changePassword, {
+  hasTransaction: false,
+});
+mountEndpoint(accountRouter, accountEndpoints.revokeSession, accountController.revokeSession, {
+  hasTransaction: false,
+});

@@ -1,47 +1,45 @@
 import type { Router } from "express";
+import { absenceRouter } from "./absenceRoutes";
 import { accountRouter } from "./accountRoutes";
 import { attendanceRouter } from "./attendanceRoutes";
+import { certificationRouter } from "./certificationRoutes";
 import { childRouter } from "./childRoutes";
+import { developmentRouter } from "./developmentRoutes";
+import { documentRouter } from "./documentRoutes";
+import { emailRouter } from "./emailRoutes";
 import { facilityRouter } from "./facilityRoutes";
 import { homeRouter } from "./homeRoutes";
-import { notificationRouter } from "./notificationRoutes";
-import { mealRouter } from "./mealRoutes";
-import { offlineRouter } from "./offlineRoutes";
-import { logbookRouter } from "./logbookRoutes";
-import { mediaRouter } from "./mediaRoutes";
-import { absenceRouter } from "./absenceRoutes";
-import { messageRouter } from "./messageRoutes";
-import { emailRouter } from "./emailRoutes";
-import { documentRouter } from "./documentRoutes";
-import { developmentRouter } from "./developmentRoutes";
-import { medicationRouter } from "./medicationRoutes";
-import { paperworkRouter } from "./paperworkRoutes";
-import { certificationRouter } from "./certificationRoutes";
-import { reportRouter } from "./reportRoutes";
 import { importRouter } from "./importRoutes";
+import { logbookRouter } from "./logbookRoutes";
+import { mealRouter } from "./mealRoutes";
+import { mediaRouter } from "./mediaRoutes";
+import { medicationRouter } from "./medicationRoutes";
+import { messageRouter } from "./messageRoutes";
+import { notificationRouter } from "./notificationRoutes";
+import { paperworkRouter } from "./paperworkRoutes";
 import { privacyRouter } from "./privacyRoutes";
+import { reportRouter } from "./reportRoutes";
 
-/** Mounted at the root, after authentication. Each router declares full paths, which the access matrix enumerates. */
+/** Mounted at the root, after authentication. */
 export const authenticatedRouters: Router[] = [
-  attendanceRouter,
-  childRouter,
-  homeRouter,
-  accountRouter,
-  facilityRouter,
-  notificationRouter,
-  mealRouter,
-  offlineRouter,
-  logbookRouter,
-  mediaRouter,
   absenceRouter,
-  messageRouter,
-  emailRouter,
-  documentRouter,
-  developmentRouter,
-  medicationRouter,
-  paperworkRouter,
+  accountRouter,
+  attendanceRouter,
   certificationRouter,
-  reportRouter,
+  childRouter,
+  developmentRouter,
+  documentRouter,
+  emailRouter,
+  facilityRouter,
+  homeRouter,
   importRouter,
+  logbookRouter,
+  mealRouter,
+  mediaRouter,
+  medicationRouter,
+  messageRouter,
+  notificationRouter,
+  paperworkRouter,
   privacyRouter,
+  reportRouter,
 ];

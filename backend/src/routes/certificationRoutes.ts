@@ -1,12 +1,28 @@
-import { STAFF_ROLES } from "@nidelle/contracts";
+import { certificationEndpoints } from "@nidelle/contracts";
 import { Router } from "express";
-import * as certificationController from "../controllers/certifications/certificationController";
-import { allowRoles } from "../middleware/authentication";
+import * as certificationController from "../controllers/certificationController";
+import { mountEndpoint } from "./mountEndpoint";
 
 export const certificationRouter = Router();
 
-certificationRouter.get("/certifications", allowRoles(...STAFF_ROLES), certificationController.listCertifications);
-certificationRouter.post("/certifications", allowRoles("manager"), certificationController.createCertification);
-certificationRouter.get("/certifications/:id", allowRoles(...STAFF_ROLES), certificationController.getCertification);
-certificationRouter.put("/certifications/:id", allowRoles("manager"), certificationController.updateCertification);
-certificationRouter.delete("/certifications/:id", allowRoles("manager"), certificationController.deleteCertification);
+mountEndpoint(
+  certificationRouter,
+  certificationEndpoints.listCertifications,
+  certificationController.listCertifications,
+);
+mountEndpoint(
+  certificationRouter,
+  certificationEndpoints.createCertification,
+  certificationController.createCertification,
+);
+mountEndpoint(certificationRouter, certificationEndpoints.getCertification, certificationController.getCertification);
+mountEndpoint(
+  certificationRouter,
+  certificationEndpoints.updateCertification,
+  certificationController.updateCertification,
+);
+mountEndpoint(
+  certificationRouter,
+  certificationEndpoints.deleteCertification,
+  certificationController.deleteCertification,
+);

@@ -1,27 +1,21 @@
-import { ROLES } from "@nidelle/contracts";
+import { childEndpoints } from "@nidelle/contracts";
 import { Router } from "express";
-import * as childContactController from "../controllers/children/childContactController";
-import * as childController from "../controllers/children/childController";
-import * as guardianshipController from "../controllers/children/guardianshipController";
-import * as pickupRestrictionController from "../controllers/children/pickupRestrictionController";
-import { allowRoles } from "../middleware/authentication";
+import * as childController from "../controllers/childController";
+import { mountEndpoint } from "./mountEndpoint";
 
 export const childRouter = Router();
 
-childRouter.get("/children", allowRoles(...ROLES), childController.listChildren);
-childRouter.post("/children", allowRoles("manager"), childController.createChild);
-childRouter.get("/children/:id", allowRoles(...ROLES), childController.getChildRecord);
-childRouter.patch("/children/:id", allowRoles("manager"), childController.updateChild);
-
-childRouter.post("/guardianships", allowRoles("manager"), guardianshipController.createGuardianship);
-childRouter.post("/guardianships/invite", allowRoles("manager"), guardianshipController.inviteGuardian);
-childRouter.patch("/guardianships/:id", allowRoles("manager"), guardianshipController.updateGuardianship);
-childRouter.delete("/guardianships/:id", allowRoles("manager"), guardianshipController.deleteGuardianship);
-
-childRouter.post("/child-contacts", allowRoles("manager"), childContactController.createContact);
-childRouter.patch("/child-contacts/:id", allowRoles("manager"), childContactController.updateContact);
-childRouter.delete("/child-contacts/:id", allowRoles("manager"), childContactController.deleteContact);
-
-childRouter.post("/pickup-restrictions", allowRoles("manager"), pickupRestrictionController.createRestriction);
-childRouter.patch("/pickup-restrictions/:id", allowRoles("manager"), pickupRestrictionController.updateRestriction);
-childRouter.delete("/pickup-restrictions/:id", allowRoles("manager"), pickupRestrictionController.deleteRestriction);
+mountEndpoint(childRouter, childEndpoints.listChildren, childController.listChildren);
+mountEndpoint(childRouter, childEndpoints.createChild, childController.createChild);
+mountEndpoint(childRouter, childEndpoints.getChildRecord, childController.getChildRecord);
+mountEndpoint(childRouter, childEndpoints.updateChild, childController.updateChild);
+mountEndpoint(childRouter, childEndpoints.createGuardianship, childController.createGuardianship);
+mountEndpoint(childRouter, childEndpoints.inviteGuardian, childController.inviteGuardian);
+mountEndpoint(childRouter, childEndpoints.updateGuardianship, childController.updateGuardianship);
+mountEndpoint(childRouter, childEndpoints.deleteGuardianship, childController.deleteGuardianship);
+mountEndpoint(childRouter, childEndpoints.createContact, childController.createContact);
+mountEndpoint(childRouter, childEndpoints.updateContact, childController.updateContact);
+mountEndpoint(childRouter, childEndpoints.deleteContact, childController.deleteContact);
+mountEndpoint(childRouter, childEndpoints.createRestriction, childController.createRestriction);
+mountEndpoint(childRouter, childEndpoints.updateRestriction, childController.updateRestriction);
+mountEndpoint(childRouter, childEndpoints.deleteRestriction, childController.deleteRestriction);

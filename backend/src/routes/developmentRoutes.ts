@@ -1,42 +1,40 @@
-import { ROLES, STAFF_ROLES } from "@nidelle/contracts";
+import { developmentEndpoints } from "@nidelle/contracts";
 import { Router } from "express";
-import * as gridController from "../controllers/development/gridController";
-import * as observationController from "../controllers/development/observationController";
-import * as planItemController from "../controllers/development/planItemController";
-import * as portraitController from "../controllers/development/portraitController";
-import * as suggestionController from "../controllers/development/suggestionController";
-import { allowRoles } from "../middleware/authentication";
+import * as developmentController from "../controllers/developmentController";
+import { mountEndpoint } from "./mountEndpoint";
 
 export const developmentRouter = Router();
 
-developmentRouter.get("/grids", allowRoles(...STAFF_ROLES), gridController.listGrids);
-developmentRouter.post("/grids", allowRoles("manager"), gridController.createGrid);
-developmentRouter.put("/grids/:id", allowRoles("manager"), gridController.updateGrid);
-developmentRouter.delete("/grids/:id", allowRoles("manager"), gridController.archiveGrid);
-
-developmentRouter.get("/observations", allowRoles(...STAFF_ROLES), observationController.listObservations);
-developmentRouter.post("/observations", allowRoles(...STAFF_ROLES), observationController.createObservation);
-developmentRouter.get("/observations/latest", allowRoles(...STAFF_ROLES), observationController.listLatestObservations);
-developmentRouter.get("/observations/progress", allowRoles(...STAFF_ROLES), observationController.listDomainProgress);
-developmentRouter.get("/observations/:id", allowRoles(...STAFF_ROLES), observationController.getObservation);
-developmentRouter.patch("/observations/:id", allowRoles(...STAFF_ROLES), observationController.updateObservation);
-developmentRouter.delete("/observations/:id", allowRoles(...STAFF_ROLES), observationController.deleteObservation);
-
-developmentRouter.get("/portraits", allowRoles(...ROLES), portraitController.listPortraits);
-developmentRouter.post("/portraits", allowRoles(...STAFF_ROLES), portraitController.createPortrait);
-developmentRouter.get("/portraits/progress", allowRoles(...STAFF_ROLES), portraitController.getPortraitProgress);
-developmentRouter.get("/portraits/:id", allowRoles(...ROLES), portraitController.getPortrait);
-developmentRouter.patch("/portraits/:id", allowRoles(...STAFF_ROLES), portraitController.updatePortrait);
-developmentRouter.delete("/portraits/:id", allowRoles(...STAFF_ROLES), portraitController.deletePortrait);
-developmentRouter.post("/portraits/:id/publish", allowRoles(...STAFF_ROLES), portraitController.publishPortrait);
-developmentRouter.post("/portraits/:id/withdraw", allowRoles(...STAFF_ROLES), portraitController.withdrawPortrait);
-
-developmentRouter.get("/plan-items/groups", allowRoles(...ROLES), planItemController.listPlanGroups);
-developmentRouter.get("/plan-items/week", allowRoles(...ROLES), planItemController.getWeekPlan);
-developmentRouter.post("/plan-items", allowRoles(...STAFF_ROLES), planItemController.createPlanItem);
-developmentRouter.post("/plan-items/copy-week", allowRoles(...STAFF_ROLES), planItemController.copyWeekPlan);
-developmentRouter.patch("/plan-items/:id", allowRoles(...STAFF_ROLES), planItemController.updatePlanItem);
-developmentRouter.delete("/plan-items/:id", allowRoles(...STAFF_ROLES), planItemController.deletePlanItem);
-
-developmentRouter.get("/ai/status", allowRoles(...STAFF_ROLES), suggestionController.getAiAvailability);
-developmentRouter.post("/ai/suggest", allowRoles(...STAFF_ROLES), suggestionController.suggestText);
+mountEndpoint(developmentRouter, developmentEndpoints.listGrids, developmentController.listGrids);
+mountEndpoint(developmentRouter, developmentEndpoints.createGrid, developmentController.createGrid);
+mountEndpoint(developmentRouter, developmentEndpoints.updateGrid, developmentController.updateGrid);
+mountEndpoint(developmentRouter, developmentEndpoints.archiveGrid, developmentController.archiveGrid);
+mountEndpoint(developmentRouter, developmentEndpoints.listObservations, developmentController.listObservations);
+mountEndpoint(developmentRouter, developmentEndpoints.createObservation, developmentController.createObservation);
+mountEndpoint(
+  developmentRouter,
+  developmentEndpoints.listLatestObservations,
+  developmentController.listLatestObservations,
+);
+mountEndpoint(developmentRouter, developmentEndpoints.listDomainProgress, developmentController.listDomainProgress);
+mountEndpoint(developmentRouter, developmentEndpoints.getObservation, developmentController.getObservation);
+mountEndpoint(developmentRouter, developmentEndpoints.updateObservation, developmentController.updateObservation);
+mountEndpoint(developmentRouter, developmentEndpoints.deleteObservation, developmentController.deleteObservation);
+mountEndpoint(developmentRouter, developmentEndpoints.listPortraits, developmentController.listPortraits);
+mountEndpoint(developmentRouter, developmentEndpoints.createPortrait, developmentController.createPortrait);
+mountEndpoint(developmentRouter, developmentEndpoints.getPortraitProgress, developmentController.getPortraitProgress);
+mountEndpoint(developmentRouter, developmentEndpoints.getPortrait, developmentController.getPortrait);
+mountEndpoint(developmentRouter, developmentEndpoints.updatePortrait, developmentController.updatePortrait);
+mountEndpoint(developmentRouter, developmentEndpoints.deletePortrait, developmentController.deletePortrait);
+mountEndpoint(developmentRouter, developmentEndpoints.publishPortrait, developmentController.publishPortrait);
+mountEndpoint(developmentRouter, developmentEndpoints.withdrawPortrait, developmentController.withdrawPortrait);
+mountEndpoint(developmentRouter, developmentEndpoints.listPlanGroups, developmentController.listPlanGroups);
+mountEndpoint(developmentRouter, developmentEndpoints.getWeekPlan, developmentController.getWeekPlan);
+mountEndpoint(developmentRouter, developmentEndpoints.createPlanItem, developmentController.createPlanItem);
+mountEndpoint(developmentRouter, developmentEndpoints.copyWeekPlan, developmentController.copyWeekPlan);
+mountEndpoint(developmentRouter, developmentEndpoints.updatePlanItem, developmentController.updatePlanItem);
+mountEndpoint(developmentRouter, developmentEndpoints.deletePlanItem, developmentController.deletePlanItem);
+mountEndpoint(developmentRouter, developmentEndpoints.getAiAvailability, developmentController.getAiAvailability);
+mountEndpoint(developmentRouter, developmentEndpoints.suggestText, developmentController.suggestText, {
+  hasTransaction: false,
+});

@@ -1,8 +1,8 @@
-import { ROLES } from "@nidelle/contracts";
+import { homeEndpoints } from "@nidelle/contracts";
 import { Router } from "express";
-import * as homeController from "../controllers/home/homeController";
-import { allowRoles } from "../middleware/authentication";
+import * as homeController from "../controllers/homeController";
+import { mountEndpoint } from "./mountEndpoint";
 
 export const homeRouter = Router();
 
-homeRouter.get("/home", allowRoles(...ROLES), homeController.getHome);
+mountEndpoint(homeRouter, homeEndpoints.getHome, homeController.getHome);

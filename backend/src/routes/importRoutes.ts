@@ -1,13 +1,12 @@
+import { importEndpoints } from "@nidelle/contracts";
 import { Router } from "express";
-import * as groupChangeController from "../controllers/imports/groupChangeController";
-import * as rosterImportController from "../controllers/imports/rosterImportController";
-import { allowRoles } from "../middleware/authentication";
+import * as importController from "../controllers/importController";
+import { mountEndpoint, mountHandler } from "./mountEndpoint";
 
 export const importRouter = Router();
 
-importRouter.post("/children/import", allowRoles("manager"), rosterImportController.importRoster);
-importRouter.get("/pending-invitations", allowRoles("manager"), rosterImportController.listUninvitedGuardians);
-importRouter.post("/pending-invitations/send", allowRoles("manager"), rosterImportController.sendPendingInvitations);
-
-importRouter.get("/group-changes", allowRoles("manager"), groupChangeController.listPlannedChanges);
-importRouter.post("/group-changes", allowRoles("manager"), groupChangeController.changeGroups);
+mountHandler(importRouter, importEndpoints.importRoster, importController.importRoster);
+mountEndpoint(importRouter, importEndpoints.listUninvitedGuardians, importController.listUninvitedGuardians);
+mountEndpoint(importRouter, importEndpoints.sendPendingInvitations, importController.sendPendingInvitations);
+mountEndpoint(importRouter, importEndpoints.listPlannedChanges, importController.listPlannedChanges);
+mountEndpoint(importRouter, importEndpoints.changeGroups, importController.changeGroups);

@@ -1,21 +1,17 @@
-import { ROLES, STAFF_ROLES } from "@nidelle/contracts";
+import { logbookEndpoints } from "@nidelle/contracts";
 import { Router } from "express";
-import * as logbookCommentController from "../controllers/logbook/logbookCommentController";
-import * as logbookController from "../controllers/logbook/logbookController";
-import { allowRoles } from "../middleware/authentication";
+import * as logbookController from "../controllers/logbookController";
+import { mountEndpoint } from "./mountEndpoint";
 
 export const logbookRouter = Router();
 
-logbookRouter.get("/logbook-template", allowRoles(...STAFF_ROLES), logbookController.getTemplate);
-logbookRouter.put("/logbook-template", allowRoles("manager"), logbookController.updateTemplate);
-
-logbookRouter.get("/logbook", allowRoles(...ROLES), logbookController.getEntry);
-logbookRouter.get("/logbook/overview", allowRoles(...STAFF_ROLES), logbookController.getOverview);
-
-logbookRouter.put("/logbook-items/:id", allowRoles(...STAFF_ROLES), logbookController.saveItem);
-logbookRouter.delete("/logbook-items/:id", allowRoles(...STAFF_ROLES), logbookController.deleteItem);
-
-logbookRouter.post("/logbook-comments", allowRoles(...ROLES), logbookCommentController.createComment);
-logbookRouter.post("/logbook-comments/read", allowRoles(...STAFF_ROLES), logbookCommentController.markThreadRead);
-logbookRouter.patch("/logbook-comments/:id", allowRoles(...ROLES), logbookCommentController.updateComment);
-logbookRouter.delete("/logbook-comments/:id", allowRoles(...ROLES), logbookCommentController.deleteComment);
+mountEndpoint(logbookRouter, logbookEndpoints.getTemplate, logbookController.getTemplate);
+mountEndpoint(logbookRouter, logbookEndpoints.updateTemplate, logbookController.updateTemplate);
+mountEndpoint(logbookRouter, logbookEndpoints.getEntry, logbookController.getEntry);
+mountEndpoint(logbookRouter, logbookEndpoints.getOverview, logbookController.getOverview);
+mountEndpoint(logbookRouter, logbookEndpoints.saveItem, logbookController.saveItem);
+mountEndpoint(logbookRouter, logbookEndpoints.deleteItem, logbookController.deleteItem);
+mountEndpoint(logbookRouter, logbookEndpoints.createComment, logbookController.createComment);
+mountEndpoint(logbookRouter, logbookEndpoints.markThreadRead, logbookController.markThreadRead);
+mountEndpoint(logbookRouter, logbookEndpoints.updateComment, logbookController.updateComment);
+mountEndpoint(logbookRouter, logbookEndpoints.deleteComment, logbookController.deleteComment);

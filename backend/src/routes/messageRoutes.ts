@@ -1,21 +1,18 @@
-import { ROLES } from "@nidelle/contracts";
+import { messageEndpoints } from "@nidelle/contracts";
 import { Router } from "express";
-import * as conversationController from "../controllers/messages/conversationController";
-import * as messageController from "../controllers/messages/messageController";
-import * as presenceController from "../controllers/messages/presenceController";
-import { allowRoles } from "../middleware/authentication";
+import * as messageController from "../controllers/messageController";
+import { mountEndpoint } from "./mountEndpoint";
 
 export const messageRouter = Router();
 
-messageRouter.get("/conversations", allowRoles(...ROLES), conversationController.listConversations);
-messageRouter.post("/conversations", allowRoles(...ROLES), conversationController.createConversation);
-messageRouter.get("/conversations/:id", allowRoles(...ROLES), conversationController.getConversation);
-messageRouter.patch("/conversations/:id", allowRoles(...ROLES), conversationController.updateConversation);
-messageRouter.post("/conversations/:id/members", allowRoles(...ROLES), conversationController.addMembers);
-messageRouter.delete("/conversations/:id/members/:userId", allowRoles(...ROLES), conversationController.removeMember);
-messageRouter.get("/conversation-recipients", allowRoles(...ROLES), conversationController.listRecipients);
-
-messageRouter.get("/conversations/:id/messages", allowRoles(...ROLES), messageController.listMessages);
-messageRouter.post("/conversations/:id/read", allowRoles(...ROLES), messageController.markConversationRead);
-messageRouter.delete("/messages/:id", allowRoles(...ROLES), messageController.deleteMessage);
-messageRouter.get("/presence", allowRoles(...ROLES), presenceController.getPresenceSnapshot);
+mountEndpoint(messageRouter, messageEndpoints.listConversations, messageController.listConversations);
+mountEndpoint(messageRouter, messageEndpoints.createConversation, messageController.createConversation);
+mountEndpoint(messageRouter, messageEndpoints.getConversation, messageController.getConversation);
+mountEndpoint(messageRouter, messageEndpoints.updateConversation, messageController.updateConversation);
+mountEndpoint(messageRouter, messageEndpoints.addMembers, messageController.addMembers);
+mountEndpoint(messageRouter, messageEndpoints.removeMember, messageController.removeMember);
+mountEndpoint(messageRouter, messageEndpoints.listRecipients, messageController.listRecipients);
+mountEndpoint(messageRouter, messageEndpoints.listMessages, messageController.listMessages);
+mountEndpoint(messageRouter, messageEndpoints.markConversationRead, messageController.markConversationRead);
+mountEndpoint(messageRouter, messageEndpoints.deleteMessage, messageController.deleteMessage);
+mountEndpoint(messageRouter, messageEndpoints.getPresenceSnapshot, messageController.getPresenceSnapshot);

@@ -1,22 +1,26 @@
-import { ROLES, STAFF_ROLES } from "@nidelle/contracts";
+import { notificationEndpoints } from "@nidelle/contracts";
 import { Router } from "express";
-import * as inboxController from "../controllers/notifications/inboxController";
-import * as missingChildController from "../controllers/notifications/missingChildController";
-import * as reminderController from "../controllers/notifications/reminderController";
-import { allowRoles } from "../middleware/authentication";
+import * as notificationController from "../controllers/notificationController";
+import { mountEndpoint } from "./mountEndpoint";
 
 export const notificationRouter = Router();
 
-notificationRouter.get("/notifications", allowRoles(...ROLES), inboxController.listNotifications);
-notificationRouter.post("/notifications/read-all", allowRoles(...ROLES), inboxController.markAllNotificationsRead);
-notificationRouter.post("/notifications/:id/read", allowRoles(...ROLES), inboxController.markNotificationRead);
-notificationRouter.get("/notification-preferences", allowRoles(...ROLES), inboxController.getPreferences);
-notificationRouter.patch("/notification-preferences", allowRoles(...ROLES), inboxController.updatePreferences);
-
-notificationRouter.get("/reminders", allowRoles(...ROLES), reminderController.listReminders);
-notificationRouter.post("/reminders", allowRoles(...ROLES), reminderController.createReminder);
-notificationRouter.get("/reminders/:id", allowRoles(...ROLES), reminderController.getReminder);
-notificationRouter.patch("/reminders/:id", allowRoles(...ROLES), reminderController.updateReminder);
-notificationRouter.delete("/reminders/:id", allowRoles(...ROLES), reminderController.deleteReminder);
-
-notificationRouter.patch("/missing-child-alerts/:id", allowRoles(...STAFF_ROLES), missingChildController.updateAlert);
+mountEndpoint(notificationRouter, notificationEndpoints.listNotifications, notificationController.listNotifications);
+mountEndpoint(
+  notificationRouter,
+  notificationEndpoints.markAllNotificationsRead,
+  notificationController.markAllNotificationsRead,
+);
+mountEndpoint(
+  notificationRouter,
+  notificationEndpoints.markNotificationRead,
+  notificationController.markNotificationRead,
+);
+mountEndpoint(notificationRouter, notificationEndpoints.getPreferences, notificationController.getPreferences);
+mountEndpoint(notificationRouter, notificationEndpoints.updatePreferences, notificationController.updatePreferences);
+mountEndpoint(notificationRouter, notificationEndpoints.listReminders, notificationController.listReminders);
+mountEndpoint(notificationRouter, notificationEndpoints.createReminder, notificationController.createReminder);
+mountEndpoint(notificationRouter, notificationEndpoints.getReminder, notificationController.getReminder);
+mountEndpoint(notificationRouter, notificationEndpoints.updateReminder, notificationController.updateReminder);
+mountEndpoint(notificationRouter, notificationEndpoints.deleteReminder, notificationController.deleteReminder);
+mountEndpoint(notificationRouter, notificationEndpoints.updateAlert, notificationController.updateAlert);

@@ -1,16 +1,18 @@
+import { accountEndpoints, operationEndpoints, privacyEndpoints } from "@nidelle/contracts";
 import { Router } from "express";
-import * as archiveController from "../controllers/privacy/archiveController";
-import * as authController from "../controllers/accounts/authController";
-import * as healthController from "../controllers/operations/healthController";
+import * as accountController from "../controllers/accountController";
+import * as operationController from "../controllers/operationController";
+import * as privacyController from "../controllers/privacyController";
+import { mountHandler, mountPublicEndpoint } from "./mountEndpoint";
 
 /** The only routes that require no session. */
 export const publicRouter = Router();
 
-publicRouter.get("/health", healthController.getHealth);
-publicRouter.post("/auth/login", authController.logInUser);
-publicRouter.post("/auth/reset", authController.requestPasswordReset);
-publicRouter.post("/auth/confirm-reset", authController.confirmPasswordReset);
-publicRouter.post("/auth/preview-invite", authController.previewInvitation);
-publicRouter.post("/auth/accept-invite", authController.acceptInvitation);
+mountHandler(publicRouter, operationEndpoints.getHealth, operationController.getHealth);
+mountPublicEndpoint(publicRouter, accountEndpoints.logInUser, accountController.logInUser);
+mountPublicEndpoint(publicRouter, accountEndpoints.requestPasswordReset, accountController.requestPasswordReset);
+mountPublicEndpoint(publicRouter, accountEndpoints.confirmPasswordReset, accountController.confirmPasswordReset);
+mountPublicEndpoint(publicRouter, accountEndpoints.previewInvitation, accountController.previewInvitation);
+mountPublicEndpoint(publicRouter, accountEndpoints.acceptInvitation, accountController.acceptInvitation);
 // Authorized by the token in its query, because a browser download cannot send a header.
-publicRouter.get("/archive-download", archiveController.streamArchive);
+mountHandler(publicRouter, privacyEndpoints.streamArchive, privacyController.streamArchive);

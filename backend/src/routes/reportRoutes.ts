@@ -1,15 +1,15 @@
+import { reportEndpoints } from "@nidelle/contracts";
 import { Router } from "express";
-import * as reportController from "../controllers/reports/reportController";
-import { allowRoles } from "../middleware/authentication";
+import * as reportController from "../controllers/reportController";
+import { mountEndpoint, mountHandler } from "./mountEndpoint";
 
 export const reportRouter = Router();
 
-reportRouter.get("/attendance-sheets", allowRoles("manager"), reportController.getSheetOverview);
-reportRouter.post("/attendance-sheets", allowRoles("manager"), reportController.generateSheet);
-reportRouter.get("/attendance-sheets/pdf", allowRoles("manager"), reportController.downloadSheets);
-reportRouter.post("/attendance-sheets/batches", allowRoles("manager"), reportController.startSheetBatch);
-reportRouter.get("/attendance-sheets/settings", allowRoles("manager"), reportController.getSheetSettings);
-reportRouter.put("/attendance-sheets/settings", allowRoles("manager"), reportController.updateSheetSettings);
-
-reportRouter.get("/dashboard", allowRoles("manager"), reportController.getDashboard);
-reportRouter.post("/dashboard/exports", allowRoles("manager"), reportController.exportDashboard);
+mountEndpoint(reportRouter, reportEndpoints.getSheetOverview, reportController.getSheetOverview);
+mountEndpoint(reportRouter, reportEndpoints.generateSheet, reportController.generateSheet);
+mountHandler(reportRouter, reportEndpoints.downloadSheets, reportController.downloadSheets);
+mountEndpoint(reportRouter, reportEndpoints.startSheetBatch, reportController.startSheetBatch);
+mountEndpoint(reportRouter, reportEndpoints.getSheetSettings, reportController.getSheetSettings);
+mountEndpoint(reportRouter, reportEndpoints.updateSheetSettings, reportController.updateSheetSettings);
+mountEndpoint(reportRouter, reportEndpoints.getDashboard, reportController.getDashboard);
+mountEndpoint(reportRouter, reportEndpoints.exportDashboard, reportController.exportDashboard);

@@ -22,6 +22,5 @@ export const closureQuerySchema = pageQuerySchema.extend({
 });
 export type ClosureQuery = z.infer<typeof closureQuerySchema>;
 
-export interface Closure extends CreateClosureInput {
-  id: string;
-}
+export const closureSchema = z.object({ ...createClosureSchema.shape, id: z.uuid() });
+export type Closure = z.infer<typeof closureSchema>;

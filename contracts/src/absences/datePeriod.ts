@@ -4,10 +4,8 @@ import { addDays, dateSchema, describeDateRangeIssue } from "../common";
 const MAX_PERIOD_DAY_COUNT = 366;
 
 /** Both dates are inclusive. */
-export interface DatePeriod {
-  from: string;
-  to: string;
-}
+export const periodFieldsSchema = z.object({ from: dateSchema, to: dateSchema });
+export type DatePeriod = z.infer<typeof periodFieldsSchema>;
 
 export function isDateInPeriod(date: string, { from, to }: DatePeriod): boolean {
   return from <= date && date <= to;
@@ -19,7 +17,7 @@ function hasSupportedLength({ from, to }: DatePeriod): boolean {
 }
 
 export const datePeriodSchema = z
-  .strictObject({ from: dateSchema, to: dateSchema })
+  .strictObject(periodFieldsSchema.shape)
   .refine(({ from, to }) => from <= to, describeDateRangeIssue("from", "to"))
   .refine(hasSupportedLength, {
     path: ["to"],

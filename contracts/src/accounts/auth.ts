@@ -1,6 +1,7 @@
 import { z } from "zod";
 import { emailSchema, phoneSchema } from "../common";
-import { LANGUAGES, type Facility, type Role, type User } from "../facility";
+import { facilitySchema, LANGUAGES } from "../facility/facility";
+import { ROLES, userSchema } from "../facility/users";
 
 export const MIN_PASSWORD_LENGTH = 10;
 
@@ -35,26 +36,21 @@ export const updateOwnUserSchema = z
   .partial();
 export type UpdateOwnUserInput = z.infer<typeof updateOwnUserSchema>;
 
-export interface Identity {
-  user: User;
-  facility: Facility;
-}
+export const identitySchema = z.object({ user: userSchema, facility: facilitySchema });
+export type Identity = z.infer<typeof identitySchema>;
 
-export interface Session extends Identity {
-  token: string;
-}
+export const sessionSchema = identitySchema.extend({ token: z.string() });
+export type Session = z.infer<typeof sessionSchema>;
 
 /** One of the users that a login owns. */
-export interface Profile {
-  id: string;
-  role: Role;
-  facilityName: string;
-}
+export const profileSchema = z.object({ id: z.uuid(), role: z.enum(ROLES), facilityName: z.string() });
+export type Profile = z.infer<typeof profileSchema>;
 
-export interface InvitationPreview {
-  name: string;
-  email: string;
-  facilityName: string;
+export const invitationPreviewSchema = z.object({
+  name: z.string(),
+  email: z.string(),
+  facilityName: z.string(),
   /** When true, accepting requires the account's current password. */
-  hasAccount: boolean;
-}
+  hasAccount: z.boolean(),
+});
+export type InvitationPreview = z.infer<typeof invitationPreviewSchema>;

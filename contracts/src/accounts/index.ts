@@ -1,3 +1,9 @@
 export * from "./auth";
+export * from "./endpoints";
 
-export type AccountErrorCode = "INVALID_CREDENTIALS" | "LOGIN_THROTTLED" | "CODE_INVALID" | "PASSWORD_INCORRECT";
+export const ACCOUNT_ERROR_CODES = [
+  "INVALID_CREDENTIALS",
+  "LOGIN_THROTTLED",
+  "CODE_INVALID",
+  "PASSWORD_INCORRECT",
+] as const;

@@ -1,13 +1,17 @@
-import type { AttendanceConflict } from "./conflicts";
-import type { AttendanceEvent, AttendanceEventSummary, AttendanceEventType } from "./events";
+import { z } from "zod";
+import { instantSchema } from "../common";
+import { attendanceConflictSchema } from "./conflicts";
+import { attendanceEventSchema, type AttendanceEventSummary, type AttendanceEventType } from "./events";
 
-export type SequenceErrorCode = "ALREADY_PRESENT" | "NOT_PRESENT" | "DEPARTURE_BEFORE_ARRIVAL";
+export const SEQUENCE_ERROR_CODES = ["ALREADY_PRESENT", "NOT_PRESENT", "DEPARTURE_BEFORE_ARRIVAL"] as const;
+export type SequenceErrorCode = (typeof SEQUENCE_ERROR_CODES)[number];
 
-export interface Visit {
-  arrivalAt: string;
-  departureAt: string | null;
-  pickupName: string | null;
-}
+const visitSchema = z.object({
+  arrivalAt: instantSchema,
+  departureAt: instantSchema.nullable(),
+  pickupName: z.string().nullable(),
+});
+export type Visit = z.infer<typeof visitSchema>;
 
 export interface AttendanceDay {
   visits: Visit[];
@@ -20,12 +24,13 @@ export interface AttendanceDay {
 }
 
 /** The response of `GET /attendance`. */
-export interface AttendanceHistory {
-  visits: Visit[];
-  events: AttendanceEvent[];
+export const attendanceHistorySchema = z.object({
+  visits: z.array(visitSchema),
+  events: z.array(attendanceEventSchema),
   /** The unresolved conflicts. Empty for a guardian. */
-  conflicts: AttendanceConflict[];
-}
+  conflicts: z.array(attendanceConflictSchema),
+});
+export type AttendanceHistory = z.infer<typeof attendanceHistorySchema>;
 
 const TYPE_SORT_ORDER: Record<AttendanceEventType, number> = { arrival: 0, transfer: 1, departure: 2 };
 

@@ -1,7 +1,9 @@
-import { isAbsenceActive, isDateInPeriod, type AbsenceSummary, type DatePeriod } from "../absences";
-import type { Schedule } from "../children";
+import { isAbsenceActive, type AbsenceSummary } from "../absences/absences";
+import { isDateInPeriod, type DatePeriod } from "../absences/datePeriod";
+import type { Schedule } from "../children/enrollments";
 import { getWeekday } from "../common";
-import { getValueOnDate, type Facility } from "../facility";
+import type { Facility } from "../facility/facility";
+import { getValueOnDate } from "../facility/settingHistory";
 import type { AttendanceDay } from "./attendanceDay";
 
 /** `expected` applies to today and later; on a past day it becomes `absent`. */

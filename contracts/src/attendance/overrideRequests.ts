@@ -1,5 +1,5 @@
 import { z } from "zod";
-import { instantSchema, nameSchema, reasonSchema } from "../common";
+import { dateSchema, instantSchema, nameSchema, reasonSchema } from "../common";
 
 export const createOverrideRequestSchema = z.strictObject({ childId: z.uuid(), pickupName: nameSchema });
 export type CreateOverrideRequestInput = z.infer<typeof createOverrideRequestSchema>;
@@ -13,16 +13,19 @@ export type CloseOverrideRequestInput = z.infer<typeof closeOverrideRequestSchem
 export const reportPickupAttemptSchema = createOverrideRequestSchema.extend({ at: instantSchema });
 export type ReportPickupAttemptInput = z.infer<typeof reportPickupAttemptSchema>;
 
-export type OverrideRequestStatus = "pending" | CloseOverrideRequestInput["status"];
+const overrideRequestStatusSchema = z.enum(["pending", "approved", "declined", "cancelled"]);
+export type OverrideRequestStatus = z.infer<typeof overrideRequestStatusSchema>;
 
 /** An educator's request that a manager allow a departure with an unlisted person. It is valid on `date` only. */
-export interface OverrideRequest extends CreateOverrideRequestInput {
-  id: string;
-  date: string;
-  status: OverrideRequestStatus;
-  firstName: string;
-  lastName: string;
-  authorId: string;
-  authorName: string;
-  createdAt: string;
-}
+export const overrideRequestSchema = z.object({
+  ...createOverrideRequestSchema.shape,
+  id: z.uuid(),
+  date: dateSchema,
+  status: overrideRequestStatusSchema,
+  firstName: z.string(),
+  lastName: z.string(),
+  authorId: z.uuid(),
+  authorName: z.string(),
+  createdAt: instantSchema,
+});
+export type OverrideRequest = z.infer<typeof overrideRequestSchema>;

@@ -1,18 +1,18 @@
-import type { PickupRestriction } from "../children";
+import { z } from "zod";
+import { pickupRestrictionSchema } from "../children/pickupRestrictions";
 import { normalizeText } from "../common";
 
 export type PickupVerdict = "allowed" | "unlisted" | "restricted";
 
-export interface PickupPerson {
-  name: string;
-  relation: string;
-}
+export const pickupPersonSchema = z.object({ name: z.string(), relation: z.string() });
+export type PickupPerson = z.infer<typeof pickupPersonSchema>;
 
-export interface PickupRules {
+export const pickupRulesSchema = z.object({
   /** Guardians with `canPickUp` and authorized pickups, before restrictions are applied. */
-  listedPeople: PickupPerson[];
-  restrictions: Pick<PickupRestriction, "name" | "userName" | "note">[];
-}
+  listedPeople: z.array(pickupPersonSchema),
+  restrictions: z.array(pickupRestrictionSchema.pick({ name: true, userName: true, note: true })),
+});
+export type PickupRules = z.infer<typeof pickupRulesSchema>;
 
 /** True when `name` has every word of `restrictedName`, in any order: "M. Roy, Marc" matches "Marc Roy". */
 function containsName(name: string, restrictedName: string): boolean {

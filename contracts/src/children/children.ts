@@ -1,9 +1,9 @@
 import { z } from "zod";
-import { dateSchema, nameSchema, pageQuerySchema, timeSchema } from "../common";
-import type { ChildContact } from "./contacts";
-import { scheduleSchema, type Enrollment } from "./enrollments";
-import type { Guardianship } from "./guardianships";
-import type { PickupRestriction } from "./pickupRestrictions";
+import { dateSchema, instantSchema, nameSchema, pageQuerySchema, timeSchema } from "../common";
+import { childContactSchema } from "./contacts";
+import { enrollmentSchema, scheduleSchema } from "./enrollments";
+import { guardianshipSchema } from "./guardianships";
+import { pickupRestrictionSchema } from "./pickupRestrictions";
 
 export const CHILD_STATUSES = ["registered", "active", "left"] as const;
 export type ChildStatus = (typeof CHILD_STATUSES)[number];
@@ -32,37 +32,40 @@ export const childQuerySchema = pageQuerySchema.extend({
 export type ChildQuery = z.infer<typeof childQuerySchema>;
 
 /** `startDate` and `endDate` span all enrollments; the other enrollment fields come from the current one. */
-export interface Child extends Enrollment {
-  id: string;
-  facilityId: string;
-  firstName: string;
-  lastName: string;
-  birthDate: string;
-  reducedContribution: boolean;
-  status: ChildStatus;
-  groupName: string;
-  isPresent: boolean;
+export const childSchema = enrollmentSchema.extend({
+  id: z.uuid(),
+  facilityId: z.uuid(),
+  firstName: z.string(),
+  lastName: z.string(),
+  birthDate: dateSchema,
+  reducedContribution: z.boolean(),
+  status: z.enum(CHILD_STATUSES),
+  groupName: z.string(),
+  isPresent: z.boolean(),
   /** True when only the child's retained records remain. */
-  isErased: boolean;
-}
+  isErased: z.boolean(),
+});
+export type Child = z.infer<typeof childSchema>;
 
 /** The health answers of one guardian's last accepted registration form. */
-export interface CareInstructions {
-  guardianId: string;
-  guardianName: string;
-  acceptedAt: string;
-  healthNeeds: string;
-  emergencyInstructions: string;
-  outingConditions: string;
-  physician: { name: string; address: string; phone: string | null };
-}
+export const careInstructionsSchema = z.object({
+  guardianId: z.uuid(),
+  guardianName: z.string(),
+  acceptedAt: instantSchema,
+  healthNeeds: z.string(),
+  emergencyInstructions: z.string(),
+  outingConditions: z.string(),
+  physician: z.object({ name: z.string(), address: z.string(), phone: z.string().nullable() }),
+});
+export type CareInstructions = z.infer<typeof careInstructionsSchema>;
 
-export interface ChildRecord extends Child {
-  enrollments: Enrollment[];
-  guardianships: Guardianship[];
-  contacts: ChildContact[];
+export const childRecordSchema = childSchema.extend({
+  enrollments: z.array(enrollmentSchema),
+  guardianships: z.array(guardianshipSchema),
+  contacts: z.array(childContactSchema),
   /** Empty for a guardian. */
-  pickupRestrictions: PickupRestriction[];
+  pickupRestrictions: z.array(pickupRestrictionSchema),
   /** Newest first. A guardian receives only their own. */
-  careInstructions: CareInstructions[];
-}
+  careInstructions: z.array(careInstructionsSchema),
+});
+export type ChildRecord = z.infer<typeof childRecordSchema>;

@@ -16,8 +16,9 @@ export const updateChildContactSchema = createChildContactSchema.omit({ childId:
 export type UpdateChildContactInput = z.infer<typeof updateChildContactSchema>;
 
 /** A person with no login: an authorized pickup, an emergency contact, or both. */
-export interface ChildContact extends Omit<CreateChildContactInput, "phone"> {
-  id: string;
+export const childContactSchema = z.object(createChildContactSchema.shape).omit({ phone: true }).extend({
+  id: z.uuid(),
   /** Null for a guardian, because the number can belong to the child's other household. */
-  phone: string | null;
-}
+  phone: z.string().nullable(),
+});
+export type ChildContact = z.infer<typeof childContactSchema>;

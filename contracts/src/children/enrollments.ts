@@ -1,21 +1,20 @@
 import { z } from "zod";
-import { addDays, WEEKDAYS, type Weekday } from "../common";
+import { addDays, dateSchema, WEEKDAYS, type Weekday } from "../common";
 
 export const scheduleSchema = z.partialRecord(z.enum(WEEKDAYS), z.enum(["full", "half"]));
 export type Schedule = z.infer<typeof scheduleSchema>;
 
-export interface EnrollmentTerms {
-  groupId: string;
-  schedule: Schedule;
+export const enrollmentTermsSchema = z.object({
+  groupId: z.uuid(),
+  schedule: scheduleSchema,
   /** Null means the facility's `expectedArrivalTime`. */
-  expectedArrivalTime: string | null;
-}
+  expectedArrivalTime: z.string().nullable(),
+});
+export type EnrollmentTerms = z.infer<typeof enrollmentTermsSchema>;
 
 /** A period with constant terms. Both dates are inclusive. A child's enrollments are sorted and never overlap. */
-export interface Enrollment extends EnrollmentTerms {
-  startDate: string;
-  endDate: string | null;
-}
+export const enrollmentSchema = enrollmentTermsSchema.extend({ startDate: dateSchema, endDate: dateSchema.nullable() });
+export type Enrollment = z.infer<typeof enrollmentSchema>;
 
 export function buildFullTimeSchedule(weekdays: readonly Weekday[]): Schedule {
   return Object.fromEntries(weekdays.map((weekday) => [weekday, "full"]));

@@ -1,6 +1,6 @@
 import { z } from "zod";
 import { createTextSchema } from "../common";
-import { createUserSchema, type User } from "../facility";
+import { createUserSchema, userSchema } from "../facility/users";
 
 export const relationSchema = createTextSchema(60).min(1);
 
@@ -18,6 +18,9 @@ export type InviteGuardianInput = z.infer<typeof inviteGuardianSchema>;
 export const updateGuardianshipSchema = guardianshipTermsSchema.partial();
 export type UpdateGuardianshipInput = z.infer<typeof updateGuardianshipSchema>;
 
-export interface Guardianship extends CreateGuardianshipInput, Pick<User, "name" | "email" | "phone" | "status"> {
-  id: string;
-}
+export const guardianshipSchema = z.object({
+  ...createGuardianshipSchema.shape,
+  ...userSchema.pick({ name: true, email: true, phone: true, status: true }).shape,
+  id: z.uuid(),
+});
+export type Guardianship = z.infer<typeof guardianshipSchema>;

@@ -1,7 +1,8 @@
 export * from "./children";
 export * from "./contacts";
+export * from "./endpoints";
 export * from "./enrollments";
 export * from "./guardianships";
 export * from "./pickupRestrictions";
 
-export type ChildErrorCode = "BIRTH_DATE_IN_FUTURE" | "ENROLLMENT_HAS_ATTENDANCE" | "GUARDIANSHIP_EXISTS";
+export const CHILD_ERROR_CODES = ["BIRTH_DATE_IN_FUTURE", "ENROLLMENT_HAS_ATTENDANCE", "GUARDIANSHIP_EXISTS"] as const;

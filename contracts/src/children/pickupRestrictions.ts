@@ -14,8 +14,12 @@ export type CreatePickupRestrictionInput = z.infer<typeof createPickupRestrictio
 export const updatePickupRestrictionSchema = z.strictObject({ name: nameSchema, note: noteSchema }).partial();
 export type UpdatePickupRestrictionInput = z.infer<typeof updatePickupRestrictionSchema>;
 
-export interface PickupRestriction extends Omit<CreatePickupRestrictionInput, "endsGuardianship"> {
-  id: string;
-  /** The restricted guardian's current name, which can differ from `name` after a rename. */
-  userName: string | null;
-}
+export const pickupRestrictionSchema = z
+  .object(createPickupRestrictionSchema.shape)
+  .omit({ endsGuardianship: true })
+  .extend({
+    id: z.uuid(),
+    /** The restricted guardian's current name, which can differ from `name` after a rename. */
+    userName: z.string().nullable(),
+  });
+export type PickupRestriction = z.infer<typeof pickupRestrictionSchema>;

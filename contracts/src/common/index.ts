@@ -4,14 +4,15 @@ export * from "./formatters";
 export * from "./pagination";
 export * from "./text";
 
-export type CommonErrorCode =
-  | "UNAUTHENTICATED"
-  | "FORBIDDEN"
-  | "NOT_FOUND"
-  | "STALE_VERSION"
-  | "IDEMPOTENCY_KEY_REUSED"
-  | "PAYLOAD_TOO_LARGE"
-  | "VALIDATION_FAILED"
-  | "DATE_RANGE_INVALID"
-  | "RATE_LIMITED"
-  | "INTERNAL_ERROR";
+export const COMMON_ERROR_CODES = [
+  "UNAUTHENTICATED",
+  "FORBIDDEN",
+  "NOT_FOUND",
+  "STALE_VERSION",
+  "IDEMPOTENCY_KEY_REUSED",
+  "PAYLOAD_TOO_LARGE",
+  "VALIDATION_FAILED",
+  "DATE_RANGE_INVALID",
+  "RATE_LIMITED",
+  "INTERNAL_ERROR",
+] as const;

@@ -12,3 +12,7 @@ export interface Page<Item> {
   items: Item[];
   nextCursor: string | null;
 }
+
+export function createPageSchema<Item>(itemSchema: z.ZodType<Item>): z.ZodType<Page<Item>> {
+  return z.object({ items: z.array(itemSchema), nextCursor: z.string().nullable() });
+}

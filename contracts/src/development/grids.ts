@@ -38,10 +38,8 @@ export const updateGridSchema = createGridSchema.extend({ version: z.int32().pos
 export type UpdateGridInput = z.infer<typeof updateGridSchema>;
 
 /** One version of a grid. A version is immutable: an edit stores the next one. */
-export interface Grid extends UpdateGridInput {
-  id: string;
-  facilityId: string;
-}
+export const gridSchema = z.object({ ...updateGridSchema.shape, id: z.uuid(), facilityId: z.uuid() });
+export type Grid = z.infer<typeof gridSchema>;
 
 /** Returns the distinct domains, in order of first occurrence. */
 export function listDomains(items: { domain: string }[]): string[] {

@@ -1,3 +1,4 @@
+export * from "./endpoints";
 export * from "./grids";
 export * from "./observations";
 export * from "./personNames";
@@ -6,25 +7,24 @@ export * from "./portraits";
 export * from "./sensitiveSentences";
 export * from "./suggestions";
 
-export type DevelopmentErrorCode =
-  | "SCALE_LABEL_DUPLICATED"
-  | "DOMAIN_DUPLICATED"
-  | "GRID_EMPTY"
-  | "LAST_GRID"
-  | "OBSERVATION_EMPTY"
-  | "OBSERVATION_IN_FUTURE"
-  | "PORTRAIT_EXISTS"
-  | "PORTRAIT_PUBLISHED"
-  | "PORTRAIT_EMPTY"
-  | "PORTRAIT_DOMAIN_REQUIRED"
-  | "PLAN_DOMAIN_UNKNOWN"
-  | "PLAN_DAY_FULL"
-  | "AI_NOT_CONFIGURED"
-  | "AI_NOTHING_TO_SEND"
-  | "AI_UNAVAILABLE"
-  | "AI_TIMEOUT"
-  | "AI_REFUSED"
-  | "AI_REPLY_EMPTY"
-  | "AI_REPLY_TRUNCATED";
-
-export type DevelopmentResourceName = "grids" | "observations" | "portraits" | "planItems" | "aiStatus";
+export const DEVELOPMENT_ERROR_CODES = [
+  "SCALE_LABEL_DUPLICATED",
+  "DOMAIN_DUPLICATED",
+  "GRID_EMPTY",
+  "LAST_GRID",
+  "OBSERVATION_EMPTY",
+  "OBSERVATION_IN_FUTURE",
+  "PORTRAIT_EXISTS",
+  "PORTRAIT_PUBLISHED",
+  "PORTRAIT_EMPTY",
+  "PORTRAIT_DOMAIN_REQUIRED",
+  "PLAN_DOMAIN_UNKNOWN",
+  "PLAN_DAY_FULL",
+  "AI_NOT_CONFIGURED",
+  "AI_NOTHING_TO_SEND",
+  "AI_UNAVAILABLE",
+  "AI_TIMEOUT",
+  "AI_REFUSED",
+  "AI_REPLY_EMPTY",
+  "AI_REPLY_TRUNCATED",
+] as const;

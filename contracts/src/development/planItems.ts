@@ -27,16 +27,18 @@ export type WeekPlanQuery = z.infer<typeof weekPlanQuerySchema>;
 export const copyWeekPlanSchema = z.strictObject({ source: weekPlanQuerySchema, target: weekPlanQuerySchema });
 export type CopyWeekPlanInput = z.infer<typeof copyWeekPlanSchema>;
 
-export interface PlanItem extends Required<CreatePlanItemInput> {
-  id: string;
-}
+export const planItemSchema = z.object({
+  ...createPlanItemSchema.required().shape,
+  id: z.uuid(),
+});
+export type PlanItem = z.infer<typeof planItemSchema>;
 
-export interface WeekPlan {
-  items: PlanItem[];
+export const weekPlanSchema = z.object({
+  items: z.array(planItemSchema),
   /** Every domain of the facility's grids, then any other domain of `items`. */
-  coverage: { domain: string; itemCount: number }[];
-}
+  coverage: z.array(z.object({ domain: z.string(), itemCount: z.int() })),
+});
+export type WeekPlan = z.infer<typeof weekPlanSchema>;
 
-export interface WeekPlanCopyResult {
-  copiedCount: number;
-}
+export const weekPlanCopyResultSchema = z.object({ copiedCount: z.int() });
+export type WeekPlanCopyResult = z.infer<typeof weekPlanCopyResultSchema>;

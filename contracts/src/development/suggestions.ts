@@ -14,10 +14,8 @@ export const suggestionRequestSchema = z.strictObject({
 });
 export type SuggestionRequest = z.infer<typeof suggestionRequestSchema>;
 
-export interface SuggestionResponse {
-  suggestion: string;
-}
+export const suggestionResponseSchema = z.object({ suggestion: z.string() });
+export type SuggestionResponse = z.infer<typeof suggestionResponseSchema>;
 
-export interface AiAvailability {
-  isAvailable: boolean;
-}
+export const aiAvailabilitySchema = z.object({ isAvailable: z.boolean() });
+export type AiAvailability = z.infer<typeof aiAvailabilitySchema>;

@@ -1,8 +1,8 @@
 import { z } from "zod";
-import { createTextSchema, pageQuerySchema } from "../common";
-import type { NotificationTarget } from "../notifications/targets";
-import type { Role } from "../facility";
-import type { SignatureMethod } from "./signatures";
+import { createTextSchema, instantSchema, pageQuerySchema } from "../common";
+import { ROLES } from "../facility/users";
+import { notificationTargetSchema, type NotificationTarget } from "../notifications/targets";
+import { SIGNATURE_METHODS } from "./signatures";
 
 export const DOCUMENT_KINDS = [
   "authorization",
@@ -28,7 +28,8 @@ export const UPLOAD_DOCUMENT_KINDS = ["agreement", "registration", "contribution
 export const DOCUMENT_OWNER_TYPES = ["child", "staff", "facility"] as const;
 export type DocumentOwnerType = (typeof DOCUMENT_OWNER_TYPES)[number];
 
-export type DocumentStatus = "draft" | "awaiting_signature" | "signed";
+const documentStatusSchema = z.enum(["draft", "awaiting_signature", "signed"]);
+export type DocumentStatus = z.infer<typeof documentStatusSchema>;
 
 /** A document in one of these states can be neither sent nor signed. */
 const CLOSED_STATES = ["revoked", "expired", "outdated", "archived"] as const;
@@ -76,77 +77,82 @@ export type DocumentQuery = z.infer<typeof documentQuerySchema>;
 /** The screen of the record that generated a document. */
 export type DocumentSource = NotificationTarget;
 
-export interface SignerCandidate {
-  userId: string;
-  name: string;
-  role: Role;
-}
+export const signerCandidateSchema = z.object({ userId: z.uuid(), name: z.string(), role: z.enum(ROLES) });
+export type SignerCandidate = z.infer<typeof signerCandidateSchema>;
 
-export interface DocumentSigner extends SignerCandidate {
+const documentSignerSchema = signerCandidateSchema.extend({
   /** False for a deactivated user, and for one who no longer has access to the child. */
-  isEligible: boolean;
-  requestedAt: string;
-  remindedAt: string | null;
-  signedAt: string | null;
-  declinedAt: string | null;
+  isEligible: z.boolean(),
+  requestedAt: instantSchema,
+  remindedAt: instantSchema.nullable(),
+  signedAt: instantSchema.nullable(),
+  declinedAt: instantSchema.nullable(),
   /** Null for everyone but managers and this signer. */
-  declineReason: string | null;
-}
+  declineReason: z.string().nullable(),
+});
+export type DocumentSigner = z.infer<typeof documentSignerSchema>;
 
-export interface DocumentSignature {
-  userId: string;
-  signedAt: string;
-  method: SignatureMethod;
+const documentSignatureSchema = z.object({
+  userId: z.uuid(),
+  signedAt: instantSchema,
+  method: z.enum(SIGNATURE_METHODS),
   /** Null unless `method` is `drawn`. */
-  imageKey: string | null;
+  imageKey: z.string().nullable(),
   /** Null unless `method` is `typed`. */
-  typedName: string | null;
+  typedName: z.string().nullable(),
   /** The hash of the PDF that the user signed. */
-  sha256: string;
-}
+  sha256: z.string(),
+});
+export type DocumentSignature = z.infer<typeof documentSignatureSchema>;
 
-export interface DocumentVersion {
-  version: number;
+export const documentVersionSchema = z.object({
+  version: z.int(),
   /** The PDF, with the signatures that it has so far. */
-  fileMediaId: string;
+  fileMediaId: z.uuid(),
   /** The hash of the PDF without signatures. */
-  sha256: string;
-  signatureCount: number;
-  createdAt: string;
-}
+  sha256: z.string(),
+  signatureCount: z.int(),
+  createdAt: instantSchema,
+});
+export type DocumentVersion = z.infer<typeof documentVersionSchema>;
 
 /** What the caller can do with a document now. */
-export interface DocumentPermissions {
-  canEdit: boolean;
-  canArchive: boolean;
-  canSend: boolean;
-  canRemind: boolean;
-  canSign: boolean;
-}
+const documentPermissionsSchema = z.object({
+  canEdit: z.boolean(),
+  canArchive: z.boolean(),
+  canSend: z.boolean(),
+  canRemind: z.boolean(),
+  canSign: z.boolean(),
+});
+export type DocumentPermissions = z.infer<typeof documentPermissionsSchema>;
 
-export interface Document extends Omit<DocumentVersion, "signatureCount">, DocumentPermissions {
-  id: string;
-  facilityId: string;
-  ownerType: DocumentOwnerType;
-  ownerId: string;
-  ownerName: string;
-  kind: DocumentKind;
-  title: string;
+export const documentSchema = z.object({
+  ...documentVersionSchema.omit({ signatureCount: true }).shape,
+  ...documentPermissionsSchema.shape,
+  id: z.uuid(),
+  facilityId: z.uuid(),
+  ownerType: z.enum(DOCUMENT_OWNER_TYPES),
+  ownerId: z.uuid(),
+  ownerName: z.string(),
+  kind: z.enum(DOCUMENT_KINDS),
+  title: z.string(),
   /** The progress of the signatures. */
-  status: DocumentStatus;
+  status: documentStatusSchema,
   /** What users see: `status`, unless a signer declined or the document is closed. */
-  state: DocumentState;
+  state: z.enum(DOCUMENT_STATES),
   /** With the guardians for a child's document, and with the educators for the facility's. */
-  isShared: boolean;
-  source: DocumentSource | null;
+  isShared: z.boolean(),
+  source: notificationTargetSchema.nullable(),
   /** True while the signer must first complete the form on the `source` screen. */
-  needsCompletion: boolean;
-  signers: DocumentSigner[];
-  signatures: DocumentSignature[];
-  createdBy: string;
-}
+  needsCompletion: z.boolean(),
+  signers: z.array(documentSignerSchema),
+  signatures: z.array(documentSignatureSchema),
+  createdBy: z.string(),
+});
+export type Document = z.infer<typeof documentSchema>;
 
-export type PendingSignature = Pick<Document, "id" | "title" | "ownerId" | "ownerName">;
+export const pendingSignatureSchema = documentSchema.pick({ id: true, title: true, ownerId: true, ownerName: true });
+export type PendingSignature = z.infer<typeof pendingSignatureSchema>;
 
 export function isDocumentClosed({ state }: { state: DocumentState }): boolean {
   return CLOSED_STATES.some((closedState) => closedState === state);

@@ -57,12 +57,12 @@ export const singleSignatureMethodCheck = z.refine<SignatureInput>(
 );
 
 /** The version that the user has read. The server refuses the request when a later version exists. */
-export const documentVersionSchema = z.int().min(1).max(100_000);
+export const versionNumberSchema = z.int().min(1).max(100_000);
 
 export const signDocumentSchema = z
-  .strictObject({ version: documentVersionSchema, ...signatureFields })
+  .strictObject({ version: versionNumberSchema, ...signatureFields })
   .check(singleSignatureMethodCheck);
 export type SignDocumentInput = z.infer<typeof signDocumentSchema>;
 
-export const declineDocumentSchema = z.strictObject({ version: documentVersionSchema, reason: reasonSchema });
+export const declineDocumentSchema = z.strictObject({ version: versionNumberSchema, reason: reasonSchema });
 export type DeclineDocumentInput = z.infer<typeof declineDocumentSchema>;

@@ -1,7 +1,6 @@
 import { IANAZone } from "luxon";
 import { z } from "zod";
-import { createTextSchema, dateSchema, nameSchema, phoneSchema, timeSchema, WEEKDAYS, type Weekday } from "../common";
-import type { PastValue } from "./settingHistory";
+import { createTextSchema, dateSchema, nameSchema, phoneSchema, timeSchema, WEEKDAYS } from "../common";
 
 export const REGIONS = ["na", "eu"] as const;
 export type Region = (typeof REGIONS)[number];
@@ -45,8 +44,10 @@ export const updateFacilitySchema = facilitySettingsSchema.partial().extend({
 });
 export type UpdateFacilityInput = z.infer<typeof updateFacilitySchema>;
 
-export interface Facility extends FacilitySettings {
-  id: string;
-  region: Region;
-  pastOpenWeekdays: PastValue<Weekday[]>[];
-}
+export const facilitySchema = z.object({
+  ...facilitySettingsSchema.shape,
+  id: z.uuid(),
+  region: z.enum(REGIONS),
+  pastOpenWeekdays: z.array(z.object({ value: z.array(z.enum(WEEKDAYS)), endDate: dateSchema })),
+});
+export type Facility = z.infer<typeof facilitySchema>;

@@ -14,7 +14,5 @@ export const updateGroupSchema = createGroupSchema.partial().extend({
 });
 export type UpdateGroupInput = z.infer<typeof updateGroupSchema>;
 
-export interface Group extends CreateGroupInput {
-  id: string;
-  facilityId: string;
-}
+export const groupSchema = z.object({ ...createGroupSchema.shape, id: z.uuid(), facilityId: z.uuid() });
+export type Group = z.infer<typeof groupSchema>;

@@ -1,14 +1,16 @@
+export * from "./endpoints";
 export * from "./facility";
 export * from "./groups";
 export * from "./settingHistory";
 export * from "./users";
 
-export type FacilityErrorCode =
-  | "OPENING_HOURS_INVALID"
-  | "EFFECTIVE_DATE_IN_FUTURE"
-  | "GROUP_NOT_EMPTY"
-  | "USER_EXISTS"
-  | "USER_DEACTIVATED"
-  | "LAST_MANAGER"
-  | "ROLE_MISMATCH"
-  | "INVITATION_ALREADY_ACCEPTED";
+export const FACILITY_ERROR_CODES = [
+  "OPENING_HOURS_INVALID",
+  "EFFECTIVE_DATE_IN_FUTURE",
+  "GROUP_NOT_EMPTY",
+  "USER_EXISTS",
+  "USER_DEACTIVATED",
+  "LAST_MANAGER",
+  "ROLE_MISMATCH",
+  "INVITATION_ALREADY_ACCEPTED",
+] as const;

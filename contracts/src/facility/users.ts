@@ -1,6 +1,6 @@
 import { z } from "zod";
 import { dateSchema, describeDateRangeIssue, emailSchema, nameSchema, pageQuerySchema, phoneSchema } from "../common";
-import { LANGUAGES, type Language } from "./facility";
+import { LANGUAGES } from "./facility";
 
 export const STAFF_ROLES = ["manager", "educator"] as const;
 export const ROLES = [...STAFF_ROLES, "guardian"] as const;
@@ -28,29 +28,28 @@ export const createSubstitutionSchema = z
 export type CreateSubstitutionInput = z.infer<typeof createSubstitutionSchema>;
 
 /** A staff assignment that is limited to a date range. */
-export interface Substitution extends CreateSubstitutionInput {
-  id: string;
-}
+export const substitutionSchema = z.object({ ...createSubstitutionSchema.shape, id: z.uuid() });
+export type Substitution = z.infer<typeof substitutionSchema>;
 
-export interface User {
-  id: string;
+export const userSchema = z.object({
+  id: z.uuid(),
   /** Null until the invitation is accepted. */
-  authId: string | null;
-  facilityId: string;
-  role: Role;
-  name: string;
-  email: string;
-  phone: string | null;
-  language: Language;
-  pushEnabled: boolean;
-  status: "not_invited" | "invited" | "active" | "deactivated";
+  authId: z.uuid().nullable(),
+  facilityId: z.uuid(),
+  role: z.enum(ROLES),
+  name: z.string(),
+  email: z.string(),
+  phone: z.string().nullable(),
+  language: z.enum(LANGUAGES),
+  pushEnabled: z.boolean(),
+  status: z.enum(["not_invited", "invited", "active", "deactivated"]),
   /** Undated staff assignments. */
-  groupIds: string[];
-}
+  groupIds: z.array(z.uuid()),
+});
+export type User = z.infer<typeof userSchema>;
 
-export interface UserRecord extends User {
-  substitutions: Substitution[];
-}
+export const userRecordSchema = userSchema.extend({ substitutions: z.array(substitutionSchema) });
+export type UserRecord = z.infer<typeof userRecordSchema>;
 
 export function isStaff(user: { role: Role }): boolean {
   return user.role !== "guardian";

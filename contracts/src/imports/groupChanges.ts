@@ -17,11 +17,12 @@ export const changeGroupsSchema = z.strictObject({
 export type ChangeGroupsInput = z.infer<typeof changeGroupsSchema>;
 
 /** The first group change of a child after today. */
-export interface PlannedGroupChange {
+export const plannedGroupChangeSchema = z.object({
   /** The id of the child. */
-  id: string;
-  effectiveDate: string;
-  previousGroupId: string;
-  groupId: string;
-  groupName: string;
-}
+  id: z.uuid(),
+  effectiveDate: dateSchema,
+  previousGroupId: z.uuid(),
+  groupId: z.uuid(),
+  groupName: z.string(),
+});
+export type PlannedGroupChange = z.infer<typeof plannedGroupChangeSchema>;

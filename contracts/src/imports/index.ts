@@ -1,14 +1,14 @@
+export * from "./endpoints";
 export * from "./groupChanges";
 export * from "./rosterImport";
 
-export type ImportErrorCode =
-  | "IMPORT_FILE_UNREADABLE"
-  | "IMPORT_QUOTE_INVALID"
-  | "IMPORT_HEADER_NOT_FOUND"
-  | "IMPORT_COLUMN_DUPLICATED"
-  | "IMPORT_TABLE_TOO_LARGE"
-  | "IMPORT_HAS_ERRORS"
-  | "GROUP_CHANGE_IN_PAST"
-  | "GROUP_CHANGE_AFTER_DEPARTURE";
-
-export type ImportResourceName = never;
+export const IMPORT_ERROR_CODES = [
+  "IMPORT_FILE_UNREADABLE",
+  "IMPORT_QUOTE_INVALID",
+  "IMPORT_HEADER_NOT_FOUND",
+  "IMPORT_COLUMN_DUPLICATED",
+  "IMPORT_TABLE_TOO_LARGE",
+  "IMPORT_HAS_ERRORS",
+  "GROUP_CHANGE_IN_PAST",
+  "GROUP_CHANGE_AFTER_DEPARTURE",
+] as const;

@@ -1,7 +1,8 @@
 import { z } from "zod";
-import type { Schedule } from "../children";
-import type { AllergyFieldValues } from "../meals";
-import { BYTES_PER_MEGABYTE } from "../media";
+import { scheduleSchema } from "../children/enrollments";
+import { dateSchema } from "../common";
+import { allergyFieldsSchema } from "../meals/allergies";
+import { BYTES_PER_MEGABYTE } from "../media/media";
 
 export const MAX_ROSTER_FILE_BYTES = 2 * BYTES_PER_MEGABYTE;
 export const MAX_ROSTER_UNPACKED_BYTES = 20 * BYTES_PER_MEGABYTE;
@@ -25,108 +26,113 @@ export const rosterImportQuerySchema = z.strictObject({
 export type RosterImportOptions = Omit<z.infer<typeof rosterImportQuerySchema>, "dryRun">;
 
 /** An error blocks the whole import. */
-export type RosterErrorCode =
-  | "COLUMN_MISSING"
-  | "VALUE_REQUIRED"
-  | "VALUE_TOO_LONG"
-  | "FORMULA_ERROR"
-  | "EXTRA_CELL"
-  | "DUPLICATE_CHILD"
-  | "DATE_INVALID"
-  | "DATE_AMBIGUOUS"
-  | "DATE_ORDER_CONFLICT"
-  | "BIRTH_DATE_OUT_OF_RANGE"
-  | "START_BEFORE_BIRTH"
-  | "END_BEFORE_START"
-  | "SCHEDULE_INVALID"
-  | "GROUP_REQUIRED"
-  | "ALLERGEN_REQUIRED"
-  | "SEVERITY_INVALID"
-  | "EMAIL_INVALID"
-  | "PHONE_INVALID";
+const rosterErrorCodeSchema = z.enum([
+  "COLUMN_MISSING",
+  "VALUE_REQUIRED",
+  "VALUE_TOO_LONG",
+  "FORMULA_ERROR",
+  "EXTRA_CELL",
+  "DUPLICATE_CHILD",
+  "DATE_INVALID",
+  "DATE_AMBIGUOUS",
+  "DATE_ORDER_CONFLICT",
+  "BIRTH_DATE_OUT_OF_RANGE",
+  "START_BEFORE_BIRTH",
+  "END_BEFORE_START",
+  "SCHEDULE_INVALID",
+  "GROUP_REQUIRED",
+  "ALLERGEN_REQUIRED",
+  "SEVERITY_INVALID",
+  "EMAIL_INVALID",
+  "PHONE_INVALID",
+]);
+export type RosterErrorCode = z.infer<typeof rosterErrorCodeSchema>;
 
-export type RosterWarningCode =
-  | "ROW_SKIPPED"
-  | "ERASED_CHILD_SKIPPED"
-  | "SIMILAR_CHILD_EXISTS"
-  | "GUARDIAN_INCOMPLETE"
-  | "GUARDIAN_NAME_DIFFERS"
-  | "GUARDIAN_NOT_LINKED";
+const rosterWarningCodeSchema = z.enum([
+  "ROW_SKIPPED",
+  "ERASED_CHILD_SKIPPED",
+  "SIMILAR_CHILD_EXISTS",
+  "GUARDIAN_INCOMPLETE",
+  "GUARDIAN_NAME_DIFFERS",
+  "GUARDIAN_NOT_LINKED",
+]);
+export type RosterWarningCode = z.infer<typeof rosterWarningCodeSchema>;
 
-export interface RosterIssue<Code = RosterErrorCode | RosterWarningCode> {
+const rosterIssueSchema = z.object({
   /** One-based, as a spreadsheet displays it. */
-  rowNumber: number;
+  rowNumber: z.int(),
   /** The header as written in the file, the letter of an untitled column, or the field name of a missing column. */
-  column: string;
+  column: z.string(),
+  value: z.string(),
+});
+export type RosterIssue<Code = RosterErrorCode | RosterWarningCode> = z.infer<typeof rosterIssueSchema> & {
   code: Code;
-  value: string;
-}
+};
 
-export interface ImportedAllergy extends AllergyFieldValues {
+const importedAllergySchema = z.object({
+  ...allergyFieldsSchema.shape,
   /** The file states no severity for this allergen. */
-  isSeverityAssumed: boolean;
-}
+  isSeverityAssumed: z.boolean(),
+});
+export type ImportedAllergy = z.infer<typeof importedAllergySchema>;
 
-export interface ImportedGuardian {
-  name: string;
-  email: string;
-  phone: string | null;
-  relation: string;
-}
+const importedGuardianSchema = z.object({
+  name: z.string(),
+  email: z.string(),
+  phone: z.string().nullable(),
+  relation: z.string(),
+});
+export type ImportedGuardian = z.infer<typeof importedGuardianSchema>;
 
 /** A parent with no email address of their own, who becomes an authorized pickup and an emergency contact. */
-export interface ImportedContact {
-  name: string;
-  phone: string;
-  relation: string;
-}
+const importedContactSchema = z.object({ name: z.string(), phone: z.string(), relation: z.string() });
+export type ImportedContact = z.infer<typeof importedContactSchema>;
 
-export interface ImportedChild {
-  rowNumber: number;
-  firstName: string;
-  lastName: string;
-  birthDate: string;
-  groupName: string;
-  startDate: string;
-  endDate: string | null;
-  schedule: Schedule;
-  allergies: ImportedAllergy[];
-  dietRestrictions: string[];
-  guardians: ImportedGuardian[];
-  contacts: ImportedContact[];
-}
+const importedChildSchema = z.object({
+  rowNumber: z.int(),
+  firstName: z.string(),
+  lastName: z.string(),
+  birthDate: dateSchema,
+  groupName: z.string(),
+  startDate: dateSchema,
+  endDate: dateSchema.nullable(),
+  schedule: scheduleSchema,
+  allergies: z.array(importedAllergySchema),
+  dietRestrictions: z.array(z.string()),
+  guardians: z.array(importedGuardianSchema),
+  contacts: z.array(importedContactSchema),
+});
+export type ImportedChild = z.infer<typeof importedChildSchema>;
 
 /** For an existing child, the lists hold only what the import adds. */
-export interface RosterImportRow extends ImportedChild {
-  existingChildId: string | null;
-}
+const rosterImportRowSchema = importedChildSchema.extend({ existingChildId: z.uuid().nullable() });
+export type RosterImportRow = z.infer<typeof rosterImportRowSchema>;
 
-export interface IgnoredColumn {
-  column: string;
-  mayHoldHealthData: boolean;
-}
+const ignoredColumnSchema = z.object({ column: z.string(), mayHoldHealthData: z.boolean() });
+export type IgnoredColumn = z.infer<typeof ignoredColumnSchema>;
 
 /** An ambiguous value of the file, and the date that it stands for in each possible order. */
-export interface DateOrderQuestion {
-  value: string;
-  choices: { dateOrder: DateOrder; date: string }[];
-}
+const dateOrderQuestionSchema = z.object({
+  value: z.string(),
+  choices: z.array(z.object({ dateOrder: z.enum(DATE_ORDERS), date: dateSchema })),
+});
+export type DateOrderQuestion = z.infer<typeof dateOrderQuestionSchema>;
 
-export interface RosterImportResult {
+export const rosterImportResultSchema = z.object({
   /** The rows that have no error. */
-  rows: RosterImportRow[];
-  errors: RosterIssue<RosterErrorCode>[];
-  warnings: RosterIssue<RosterWarningCode>[];
-  ignoredColumns: IgnoredColumn[];
+  rows: z.array(rosterImportRowSchema),
+  errors: z.array(rosterIssueSchema.extend({ code: rosterErrorCodeSchema })),
+  warnings: z.array(rosterIssueSchema.extend({ code: rosterWarningCodeSchema })),
+  ignoredColumns: z.array(ignoredColumnSchema),
   /** Also set when the `dateOrder` option answers it. */
-  dateOrderQuestion: DateOrderQuestion | null;
+  dateOrderQuestion: dateOrderQuestionSchema.nullable(),
   /** The worksheets that have a roster header. Empty for a CSV file. */
-  sheetNames: string[];
-  newGroupNames: string[];
-  newChildCount: number;
-  newGuardianCount: number;
-}
+  sheetNames: z.array(z.string()),
+  newGroupNames: z.array(z.string()),
+  newChildCount: z.int(),
+  newGuardianCount: z.int(),
+});
+export type RosterImportResult = z.infer<typeof rosterImportResultSchema>;
 
-export interface SentInvitations {
-  invitationCount: number;
-}
+export const sentInvitationsSchema = z.object({ invitationCount: z.int() });
+export type SentInvitations = z.infer<typeof sentInvitationsSchema>;

@@ -1,5 +1,5 @@
 import { z } from "zod";
-import type { CareInstructions } from "../children";
+import { careInstructionsSchema } from "../children/children";
 import { createTextSchema, nameSchema, noteSchema } from "../common";
 
 /** In increasing order. */
@@ -31,42 +31,47 @@ export type DietRestrictionFieldValues = z.infer<typeof dietRestrictionFieldsSch
 export const createDietRestrictionSchema = dietRestrictionFieldsSchema.extend({ childId: z.uuid() });
 export type CreateDietRestrictionInput = z.infer<typeof createDietRestrictionSchema>;
 
-interface DietaryRecord {
-  id: string;
+const dietaryRecordSchema = z.object({
+  id: z.uuid(),
   /** A guardian asked for the removal. The record applies in full until a manager confirms it. */
-  isRemovalRequested: boolean;
-}
+  isRemovalRequested: z.boolean(),
+});
+type DietaryRecord = z.infer<typeof dietaryRecordSchema>;
 
-export interface Allergy extends CreateAllergyInput, DietaryRecord {}
+export const allergySchema = z.object({ ...createAllergySchema.shape, ...dietaryRecordSchema.shape });
+export type Allergy = z.infer<typeof allergySchema>;
 
-export interface DietRestriction extends CreateDietRestrictionInput, DietaryRecord {}
+export const dietRestrictionSchema = z.object({ ...createDietRestrictionSchema.shape, ...dietaryRecordSchema.shape });
+export type DietRestriction = z.infer<typeof dietRestrictionSchema>;
 
-export interface SafetyContact {
+const safetyContactSchema = z.object({
   /** The user id of a guardian, or the id of an emergency contact. */
-  id: string;
-  name: string;
-  relation: string;
-  phone: string | null;
-}
+  id: z.uuid(),
+  name: z.string(),
+  relation: z.string(),
+  phone: z.string().nullable(),
+});
+export type SafetyContact = z.infer<typeof safetyContactSchema>;
 
 /** The content of a child's safety card. */
-export interface SafetyProfile {
+export const safetyProfileSchema = z.object({
   /** The child's id. */
-  id: string;
-  firstName: string;
-  lastName: string;
+  id: z.uuid(),
+  firstName: z.string(),
+  lastName: z.string(),
   /** Incremented by each change to the child's allergies or diet restrictions. */
-  dietaryVersion: number;
+  dietaryVersion: z.number(),
   /** Most severe first. */
-  allergies: Allergy[];
-  dietRestrictions: DietRestriction[];
+  allergies: z.array(allergySchema),
+  dietRestrictions: z.array(dietRestrictionSchema),
   /** A guardian receives only their own entry. */
-  guardians: SafetyContact[];
+  guardians: z.array(safetyContactSchema),
   /** A guardian receives no phone numbers. */
-  emergencyContacts: SafetyContact[];
+  emergencyContacts: z.array(safetyContactSchema),
   /** Newest first. A guardian receives only their own. */
-  careInstructions: CareInstructions[];
-}
+  careInstructions: z.array(careInstructionsSchema),
+});
+export type SafetyProfile = z.infer<typeof safetyProfileSchema>;
 
 export function hasDietaryNeeds({ allergies, dietRestrictions }: SafetyProfile): boolean {
   return allergies.length > 0 || dietRestrictions.length > 0;

@@ -1,10 +1,12 @@
+import { z } from "zod";
 import { REGULATED_ALLERGENS, type RegulatedAllergen } from "./allergenVocabulary";
-import type { Allergy, DietRestriction } from "./allergies";
+import { allergySchema, type DietRestriction } from "./allergies";
 import { parseFoodTerms, type FoodTerm } from "./foodTerms";
 import type { Meal } from "./meals";
 
 type MealContent = Pick<Meal, "menu" | "allergens">;
-type AllergySummary = Pick<Allergy, "allergen" | "severity">;
+const allergySummarySchema = allergySchema.pick({ allergen: true, severity: true });
+type AllergySummary = z.infer<typeof allergySummarySchema>;
 
 /** What each result of comparing one allergy with a meal requires before the plate is served. */
 export const VERDICT_REQUIREMENTS = {
@@ -16,19 +18,28 @@ export const VERDICT_REQUIREMENTS = {
   missing_allergen_list: "manual_check",
   no_match: "none",
 } as const;
-export type AllergyVerdict = keyof typeof VERDICT_REQUIREMENTS;
+const allergyVerdictSchema = z.enum([
+  "in_allergen_list",
+  "in_menu_text",
+  "possibly_present",
+  "unrecognized_allergy",
+  "unrecognized_meal_allergen",
+  "missing_allergen_list",
+  "no_match",
+]);
+export type AllergyVerdict = z.infer<typeof allergyVerdictSchema>;
 
-export interface AllergyFinding extends AllergySummary {
-  verdict: AllergyVerdict;
-}
+const allergyFindingSchema = allergySummarySchema.extend({ verdict: allergyVerdictSchema });
+export type AllergyFinding = z.infer<typeof allergyFindingSchema>;
 
-export interface AllergenMatch {
+export const allergenMatchSchema = z.object({
   /** An allergy matches the meal, or the child has a diet restriction. The plate needs a substitution. */
-  isFlagged: boolean;
+  isFlagged: z.boolean(),
   /** An allergy with no match cannot be ruled out. Another allergy or a diet can flag the same plate. */
-  needsManualCheck: boolean;
-  findings: AllergyFinding[];
-}
+  needsManualCheck: z.boolean(),
+  findings: z.array(allergyFindingSchema),
+});
+export type AllergenMatch = z.infer<typeof allergenMatchSchema>;
 
 /** A symbol can be an emoji that stands for a food outside the vocabulary. */
 function hasSymbol(text: string): boolean {

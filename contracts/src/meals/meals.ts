@@ -7,7 +7,7 @@ import {
   pageQuerySchema,
   timeSchema,
 } from "../common";
-import type { Region } from "../facility";
+import type { Region } from "../facility/facility";
 
 export const MEAL_SLOTS = ["breakfast", "lunch", "snack"] as const;
 export type MealSlot = (typeof MEAL_SLOTS)[number];
@@ -44,16 +44,17 @@ export type MealQuery = z.infer<typeof mealQuerySchema>;
 export const copyMealWeekSchema = z.strictObject({ sourceDate: dateSchema, targetDate: dateSchema });
 export type CopyMealWeekInput = z.infer<typeof copyMealWeekSchema>;
 
-export interface CopyMealWeekResult {
-  copiedMealCount: number;
-}
+export const copyMealWeekResultSchema = z.object({ copiedMealCount: z.int() });
+export type CopyMealWeekResult = z.infer<typeof copyMealWeekResultSchema>;
 
-export interface Meal extends Required<CreateMealInput> {
-  id: string;
-  facilityId: string;
+export const mealSchema = z.object({
+  ...createMealSchema.required().shape,
+  id: z.uuid(),
+  facilityId: z.uuid(),
   /** Incremented by each change. */
-  version: number;
-}
+  version: z.int(),
+});
+export type Meal = z.infer<typeof mealSchema>;
 
 export function getMealPeriod({ slot, time }: Pick<Meal, "slot" | "time">): MealPeriod {
   if (slot !== "snack") {

@@ -1,33 +1,36 @@
 import { z } from "zod";
-import { pageQuerySchema } from "../common";
-import { captionSchema, hasCompleteTags, INCOMPLETE_TAGS_ISSUE, taggedChildIdsSchema, type Media } from "./media";
+import { dateSchema, pageQuerySchema } from "../common";
+import { captionSchema, hasCompleteTags, INCOMPLETE_TAGS_ISSUE, mediaSchema, taggedChildIdsSchema } from "./media";
 
-export interface MediaDetails extends Media {
-  sequenceNumber: number;
+export const mediaDetailsSchema = mediaSchema.extend({
+  sequenceNumber: z.int(),
   /** The upload date in the facility's time zone. */
-  date: string;
-  caption: string;
-  groupId: string | null;
+  date: dateSchema,
+  caption: z.string(),
+  groupId: z.uuid().nullable(),
   /** Only the tagged children to whom the reader has access. */
-  childIds: string[];
-  canEdit: boolean;
-}
+  childIds: z.array(z.uuid()),
+  canEdit: z.boolean(),
+});
+export type MediaDetails = z.infer<typeof mediaDetailsSchema>;
 
-export interface TaggableChild {
-  id: string;
-  firstName: string;
-  lastName: string;
-  groupId: string;
-  groupName: string;
-  hasPhotoConsent: boolean;
-}
+const taggableChildSchema = z.object({
+  id: z.uuid(),
+  firstName: z.string(),
+  lastName: z.string(),
+  groupId: z.uuid(),
+  groupName: z.string(),
+  hasPhotoConsent: z.boolean(),
+});
+export type TaggableChild = z.infer<typeof taggableChildSchema>;
 
-export interface TaggingOptions {
+export const taggingOptionsSchema = z.object({
   /** The children in the user's scope who are enrolled today. */
-  children: TaggableChild[];
+  children: z.array(taggableChildSchema),
   /** The groups with which the user can share an item. Empty for a guardian. */
-  groups: { id: string; name: string }[];
-}
+  groups: z.array(z.object({ id: z.uuid(), name: z.string() })),
+});
+export type TaggingOptions = z.infer<typeof taggingOptionsSchema>;
 
 export const galleryQuerySchema = pageQuerySchema.extend({
   childId: z.uuid().optional(),

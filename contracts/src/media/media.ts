@@ -1,11 +1,12 @@
 import { z } from "zod";
-import { createTextSchema } from "../common";
+import { createTextSchema, instantSchema } from "../common";
 
 export const MEDIA_PURPOSES = ["gallery", "message", "observation", "document", "medication"] as const;
 export type MediaPurpose = (typeof MEDIA_PURPOSES)[number];
 /** The purposes whose items belong to another record, and have that record's access. */
 export type AttachmentPurpose = Exclude<MediaPurpose, "gallery">;
-export type MediaKind = "photo" | "video" | "document";
+const mediaKindSchema = z.enum(["photo", "video", "document"]);
+export type MediaKind = z.infer<typeof mediaKindSchema>;
 
 export const BYTES_PER_MEGABYTE = 1024 * 1024;
 export const MAX_MEDIA_BYTES: Record<MediaKind, number> = {
@@ -24,20 +25,21 @@ export const MEDIA_KINDS_BY_PURPOSE: Record<MediaPurpose, readonly MediaKind[]> 
   medication: ["photo", "document"],
 };
 
-export interface Media {
-  id: string;
-  purpose: MediaPurpose;
-  kind: MediaKind;
-  storageKey: string;
-  contentType: string;
-  fileName: string;
-  sizeBytes: number;
-  durationSeconds: number | null;
-  hasThumbnail: boolean;
+export const mediaSchema = z.object({
+  id: z.uuid(),
+  purpose: z.enum(MEDIA_PURPOSES),
+  kind: mediaKindSchema,
+  storageKey: z.string(),
+  contentType: z.string(),
+  fileName: z.string(),
+  sizeBytes: z.int(),
+  durationSeconds: z.number().nullable(),
+  hasThumbnail: z.boolean(),
   /** Null for a file that a scheduled job generated. */
-  createdBy: string | null;
-  createdAt: string;
-}
+  createdBy: z.string().nullable(),
+  createdAt: instantSchema,
+});
+export type Media = z.infer<typeof mediaSchema>;
 
 /** A camera that stops at the limit records a few more frames, so `durationSeconds` is rounded. */
 export function isVideoTooLong(durationSeconds: number): boolean {

@@ -4,11 +4,12 @@ import {
   createTextSchema,
   dateSchema,
   describeDateRangeIssue,
+  instantSchema,
   nameSchema,
   pageQuerySchema,
   timeSchema,
 } from "../common";
-import type { AuthorizationStatus } from "../documents";
+import { AUTHORIZATION_STATUSES } from "../documents/authorizations";
 
 export const MAX_DOSE_TIME_COUNT = 8;
 export const MAX_DOSE_INTERVAL_MINUTES = 7 * 24 * 60;
@@ -65,27 +66,29 @@ export const medicationQuerySchema = pageQuerySchema.extend({
 export type MedicationQuery = z.infer<typeof medicationQuerySchema>;
 
 /** The dose fields cover every medication of the child with the same name, and omit cancelled doses. */
-export interface Medication extends CreateMedicationInput {
-  id: string;
-  childName: string;
+export const medicationSchema = z.object({
+  ...createMedicationSchema.shape,
+  id: z.uuid(),
+  childName: z.string(),
   /** Incremented by each edit. */
-  version: number;
-  stoppedAt: string | null;
-  authorizationId: string;
-  authorizationStatus: AuthorizationStatus;
+  version: z.int(),
+  stoppedAt: instantSchema.nullable(),
+  authorizationId: z.uuid(),
+  authorizationStatus: z.enum(AUTHORIZATION_STATUSES),
   /** The authorization's document. */
-  documentId: string;
+  documentId: z.uuid(),
   /** The instant of the first signature of the current terms. */
-  signedAt: string | null;
+  signedAt: instantSchema.nullable(),
   /** The child's latest arrival, or null when the child is not present. */
-  arrivalAt: string | null;
-  lastDoseAt: string | null;
-  lastDoseByUserName: string | null;
+  arrivalAt: instantSchema.nullable(),
+  lastDoseAt: instantSchema.nullable(),
+  lastDoseByUserName: z.string().nullable(),
   /** The end of the minimum interval after the last dose. */
-  nextAllowedAt: string | null;
+  nextAllowedAt: instantSchema.nullable(),
   /** The number of doses on the date of `lastDoseAt`. */
-  lastDateDoseCount: number;
-}
+  lastDateDoseCount: z.int(),
+});
+export type Medication = z.infer<typeof medicationSchema>;
 
 /** Returns text such as "4 h" or "1 h 30 min". The unit symbols are the same in French and English. */
 export function formatDoseInterval(intervalMinutes: number): string {

@@ -1,7 +1,7 @@
 import { z } from "zod";
-import { createTextSchema, pageQuerySchema } from "../common";
-import type { Role } from "../facility";
-import type { Message } from "./messages";
+import { createTextSchema, instantSchema, pageQuerySchema } from "../common";
+import { ROLES } from "../facility/users";
+import { messageSchema } from "./messages";
 
 export const CONVERSATION_KINDS = ["family", "team"] as const;
 export type ConversationKind = (typeof CONVERSATION_KINDS)[number];
@@ -52,26 +52,24 @@ export type AddConversationMembersInput = z.infer<typeof addConversationMembersS
 
 export const conversationMemberParamsSchema = z.object({ id: z.uuid(), userId: z.uuid().toLowerCase() });
 
-export interface ConversationMember {
-  id: string;
-  name: string;
-  role: Role;
-}
+export const conversationMemberSchema = z.object({ id: z.uuid(), name: z.string(), role: z.enum(ROLES) });
+export type ConversationMember = z.infer<typeof conversationMemberSchema>;
 
 /** `unreadCount`, `isArchived` and `lastMessage` are specific to the caller. */
-export interface Conversation {
-  id: string;
-  facilityId: string;
-  kind: ConversationKind;
-  childId: string | null;
-  childName: string | null;
-  title: string;
+export const conversationSchema = z.object({
+  id: z.uuid(),
+  facilityId: z.uuid(),
+  kind: z.enum(CONVERSATION_KINDS),
+  childId: z.uuid().nullable(),
+  childName: z.string().nullable(),
+  title: z.string(),
   /** The child's current educators join whenever a guardian writes. */
-  includesEducators: boolean;
-  memberIds: string[];
-  members: ConversationMember[];
-  lastMessage: Pick<Message, "senderId" | "senderName" | "body" | "attachmentId"> | null;
-  lastActivityAt: string;
-  unreadCount: number;
-  isArchived: boolean;
-}
+  includesEducators: z.boolean(),
+  memberIds: z.array(z.uuid()),
+  members: z.array(conversationMemberSchema),
+  lastMessage: messageSchema.pick({ senderId: true, senderName: true, body: true, attachmentId: true }).nullable(),
+  lastActivityAt: instantSchema,
+  unreadCount: z.int(),
+  isArchived: z.boolean(),
+});
+export type Conversation = z.infer<typeof conversationSchema>;

@@ -1,23 +1,6 @@
-import type { ErrorBody } from "../errorCodes";
-import type { Message, Presence, ReadReceipt } from "./messages";
-
 export * from "./conversations";
+export * from "./endpoints";
+export * from "./home";
 export * from "./messages";
 
-export type MessageErrorCode = "RECIPIENT_NOT_ALLOWED" | "RECIPIENT_REQUIRED";
-
-export type MessageResourceName = "conversations" | "messages" | "presence";
-
-export interface MessageHomeSection {
-  unreadCount: number;
-}
-
-export interface MessageServerPayloads {
-  "message.new": Message;
-  "message.deleted": Message;
-  "message.ack": { clientId: string; message: Message };
-  /** `clientId` is null when the rejected frame has none. */
-  "message.error": { clientId: string | null; error: ErrorBody };
-  "conversation.read": ReadReceipt;
-  presence: Presence;
-}
+export const MESSAGE_ERROR_CODES = ["RECIPIENT_NOT_ALLOWED", "RECIPIENT_REQUIRED"] as const;

@@ -1,5 +1,5 @@
 import { z } from "zod";
-import { createTextSchema } from "../common";
+import { createTextSchema, instantSchema } from "../common";
 
 export const MAX_MESSAGE_LENGTH = 4000;
 
@@ -21,22 +21,23 @@ export const clientFrameSchema = z.object({ type: z.literal("message.send"), pay
 export const markConversationReadSchema = z.strictObject({ sequence: z.int32().min(1) });
 export type MarkConversationReadInput = z.infer<typeof markConversationReadSchema>;
 
-export interface Message {
-  id: string;
-  conversationId: string;
+export const messageSchema = z.object({
+  id: z.uuid(),
+  conversationId: z.uuid(),
   /** Starts at 1 in each conversation, and has no gaps. */
-  sequence: number;
-  clientId: string;
-  senderId: string;
-  senderName: string;
-  body: string;
-  attachmentId: string | null;
-  sentAt: string;
+  sequence: z.int(),
+  clientId: z.uuid(),
+  senderId: z.uuid(),
+  senderName: z.string(),
+  body: z.string(),
+  attachmentId: z.uuid().nullable(),
+  sentAt: instantSchema,
   /** A deleted message has an empty body and no attachment. */
-  isDeleted: boolean;
+  isDeleted: z.boolean(),
   /** Excludes the sender. */
-  readBy: string[];
-}
+  readBy: z.array(z.uuid()),
+});
+export type Message = z.infer<typeof messageSchema>;
 
 /** The user has read the messages after `previousSequence`, up to and including `sequence`. */
 export interface ReadReceipt {
@@ -51,6 +52,5 @@ export interface Presence {
   isOnline: boolean;
 }
 
-export interface PresenceSnapshot {
-  onlineUserIds: string[];
-}
+export const presenceSnapshotSchema = z.object({ onlineUserIds: z.array(z.uuid()) });
+export type PresenceSnapshot = z.infer<typeof presenceSnapshotSchema>;

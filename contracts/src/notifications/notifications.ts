@@ -1,7 +1,7 @@
 import { z } from "zod";
-import { pageQuerySchema } from "../common";
-import { REGIONS } from "../facility";
-import type { NotificationTarget } from "./targets";
+import { instantSchema, pageQuerySchema } from "../common";
+import { REGIONS } from "../facility/facility";
+import { notificationTargetSchema } from "./targets";
 
 export const NOTIFICATION_CATEGORIES = [
   "attendance",
@@ -18,22 +18,21 @@ export const NOTIFICATION_CATEGORIES = [
 ] as const;
 export type NotificationCategory = (typeof NOTIFICATION_CATEGORIES)[number];
 
-export interface NotificationText {
-  title: string;
-  body: string;
-}
+const notificationTextSchema = z.object({ title: z.string(), body: z.string() });
+export type NotificationText = z.infer<typeof notificationTextSchema>;
 
-export interface AppNotification extends NotificationText {
-  id: string;
-  userId: string;
-  category: NotificationCategory;
-  target: NotificationTarget;
-  isUrgent: boolean;
+export const appNotificationSchema = notificationTextSchema.extend({
+  id: z.uuid(),
+  userId: z.uuid(),
+  category: z.enum(NOTIFICATION_CATEGORIES),
+  target: notificationTargetSchema,
+  isUrgent: z.boolean(),
   /** The text that a lock screen may show. Null when the user's preferences turn the device alert off. */
-  pushText: NotificationText | null;
-  createdAt: string;
-  readAt: string | null;
-}
+  pushText: notificationTextSchema.nullable(),
+  createdAt: instantSchema,
+  readAt: instantSchema.nullable(),
+});
+export type AppNotification = z.infer<typeof appNotificationSchema>;
 
 export const notificationQuerySchema = pageQuerySchema.extend({ unreadOnly: z.stringbool().default(false) });
 export type NotificationQuery = z.infer<typeof notificationQuerySchema>;
@@ -42,7 +41,8 @@ export type NotificationQuery = z.infer<typeof notificationQuerySchema>;
 export const notificationLinkSchema = z.object({ id: z.uuid(), userId: z.uuid(), region: z.enum(REGIONS) });
 export type NotificationLink = z.infer<typeof notificationLinkSchema>;
 
-export type NotificationPreferences = Record<NotificationCategory, boolean>;
+export const notificationPreferencesSchema = z.record(z.enum(NOTIFICATION_CATEGORIES), z.boolean());
+export type NotificationPreferences = z.infer<typeof notificationPreferencesSchema>;
 
 export const updateNotificationPreferencesSchema = z.partialRecord(z.enum(NOTIFICATION_CATEGORIES), z.boolean());
 export type UpdateNotificationPreferencesInput = z.infer<typeof updateNotificationPreferencesSchema>;

@@ -1,7 +1,7 @@
 import { z } from "zod";
 import { createTextSchema, instantSchema, noteSchema } from "../common";
-import type { User } from "../facility";
-import { recordVersionSchema, type PaperworkRecord } from "./records";
+import { userSchema, type User } from "../facility/users";
+import { paperworkRecordSchema, recordVersionSchema } from "./records";
 
 export const accidentDetailsSchema = z.strictObject({
   at: instantSchema,
@@ -27,17 +27,21 @@ export type CreateAccidentReportInput = z.infer<typeof createAccidentReportSchem
 export const updateAccidentReportSchema = accidentDetailsSchema.extend(recordVersionSchema.shape);
 export type UpdateAccidentReportInput = z.infer<typeof updateAccidentReportSchema>;
 
-export interface AccidentReport extends PaperworkRecord, AccidentDetails {
-  witnessName: string;
-  authorId: string;
-  authorName: string;
+export const accidentReportSchema = z.object({
+  ...paperworkRecordSchema.shape,
+  ...accidentDetailsSchema.shape,
+  witnessName: z.string(),
+  authorId: z.uuid(),
+  authorName: z.string(),
   /** The first notification. Null until the report reaches a guardian who has been invited. */
-  guardianNotifiedAt: string | null;
-  reviewedAt: string | null;
-  reviewerName: string | null;
-}
+  guardianNotifiedAt: instantSchema.nullable(),
+  reviewedAt: instantSchema.nullable(),
+  reviewerName: z.string().nullable(),
+});
+export type AccidentReport = z.infer<typeof accidentReportSchema>;
 
-export type AccidentWitness = Pick<User, "id" | "name">;
+export const accidentWitnessSchema = userSchema.pick({ id: true, name: true });
+export type AccidentWitness = z.infer<typeof accidentWitnessSchema>;
 
 export function canEditAccidentReport(user: User, report: AccidentReport): boolean {
   return report.state !== "archived" && (user.role === "manager" || user.id === report.authorId);

@@ -1,9 +1,9 @@
 import { DateTime } from "luxon";
 import { z } from "zod";
-import { scheduleSchema } from "../children";
+import { scheduleSchema } from "../children/enrollments";
 import { addDays, createTextSchema, dateSchema, describeDateRangeIssue, nameSchema, timeSchema } from "../common";
 import { amountCentsSchema } from "./money";
-import { householdSchema, recordVersionSchema, type HouseholdRecord } from "./records";
+import { householdRecordSchema, householdSchema, recordVersionSchema } from "./records";
 
 export const FEE_UNITS = ["hour", "half_day", "day", "week", "month"] as const;
 export const PAYMENT_FREQUENCIES = ["weekly", "biweekly", "monthly"] as const;
@@ -49,7 +49,11 @@ export type CreateAgreementInput = z.infer<typeof createAgreementSchema>;
 export const updateAgreementSchema = agreementContentSchema.extend(recordVersionSchema.shape);
 export type UpdateAgreementInput = z.infer<typeof updateAgreementSchema>;
 
-export interface Agreement extends HouseholdRecord, Omit<AgreementContent, "mediaId"> {}
+export const agreementSchema = z.object({
+  ...householdRecordSchema.shape,
+  ...z.object(agreementContentSchema.shape).omit({ mediaId: true }).shape,
+});
+export type Agreement = z.infer<typeof agreementSchema>;
 
 export function buildOneYearPeriod(startDate: string): Pick<AgreementTerms, "startDate" | "endDate"> {
   const lastDay = DateTime.fromISO(startDate, { zone: "utc" }).plus({ years: 1 }).minus({ days: 1 });

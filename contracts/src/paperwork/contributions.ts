@@ -1,7 +1,7 @@
 import { z } from "zod";
 import { addDays, createTextSchema, dateSchema, describeDateRangeIssue, getCalendarYear, noteSchema } from "../common";
 import { amountCentsSchema } from "./money";
-import { addressSchema, householdSchema, recordVersionSchema, type HouseholdRecord } from "./records";
+import { addressSchema, householdRecordSchema, householdSchema, recordVersionSchema } from "./records";
 
 export const REQUIRED_ATTACHMENT_KINDS = ["child_birth_certificate", "parent_birth_certificate"] as const;
 export const CONTRIBUTION_ATTACHMENT_KINDS = [
@@ -69,19 +69,21 @@ export type CreateContributionAttachmentInput = z.infer<typeof createContributio
 
 export const contributionAttachmentParamsSchema = z.object({ id: z.uuid(), documentId: z.uuid() });
 
-export interface ContributionAttachment {
+const contributionAttachmentSchema = z.object({
   /** Only managers and the user `createdBy` can read this document. */
-  documentId: string;
-  kind: ContributionAttachmentKind;
-  createdBy: string;
-}
+  documentId: z.uuid(),
+  kind: z.enum(CONTRIBUTION_ATTACHMENT_KINDS),
+  createdBy: z.string(),
+});
+export type ContributionAttachment = z.infer<typeof contributionAttachmentSchema>;
 
-export interface ContributionApplication extends HouseholdRecord {
-  details: ContributionDetails;
-  attachments: ContributionAttachment[];
-  decision: ContributionDecision | null;
-  decisionDocumentId: string | null;
-}
+export const contributionApplicationSchema = householdRecordSchema.extend({
+  details: contributionDetailsSchema,
+  attachments: z.array(contributionAttachmentSchema),
+  decision: contributionDecisionSchema.nullable(),
+  decisionDocumentId: z.uuid().nullable(),
+});
+export type ContributionApplication = z.infer<typeof contributionApplicationSchema>;
 
 export const contributionRateValuesSchema = z.strictObject({
   dailyRateCents: amountCentsSchema,
@@ -94,29 +96,33 @@ export const contributionYearSchema = z.int().min(2000).max(2199);
 export const contributionYearParamsSchema = z.object({ year: z.coerce.number().pipe(contributionYearSchema) });
 
 /** The values in effect from 1 January of `year`. */
-export interface ContributionRate extends ContributionRateValues {
-  year: number;
+export const contributionRateSchema = z.object({
+  ...contributionRateValuesSchema.shape,
+  year: z.int(),
   /** False for a rate that ships with Nidelle. */
-  isCustom: boolean;
-}
+  isCustom: z.boolean(),
+});
+export type ContributionRate = z.infer<typeof contributionRateSchema>;
 
 /** A half day counts 0.5. */
-export interface ContributionDayCount {
-  from: string;
-  to: string;
-  usedDayCount: number;
+const contributionDayCountSchema = z.object({
+  from: dateSchema,
+  to: dateSchema,
+  usedDayCount: z.int(),
   /** Null when no cap applies or is known. */
-  maxDayCount: number | null;
-}
+  maxDayCount: z.int().nullable(),
+});
+export type ContributionDayCount = z.infer<typeof contributionDayCountSchema>;
 
 /** The position of an approved application today, or on the nearest day of its period. */
-export interface ContributionUsage {
-  rateYear: number;
+export const contributionUsageSchema = z.object({
+  rateYear: z.number(),
   /** Null when `rateYear` has no rate. */
-  dailyRateCents: number | null;
-  referenceYear: ContributionDayCount;
-  fourWeeks: ContributionDayCount;
-}
+  dailyRateCents: z.int().nullable(),
+  referenceYear: contributionDayCountSchema,
+  fourWeeks: contributionDayCountSchema,
+});
+export type ContributionUsage = z.infer<typeof contributionUsageSchema>;
 
 /** Returns the period from 1 September to 31 August that contains `date`. */
 export function getReferenceYear(date: string): Pick<ContributionDayCount, "from" | "to"> {

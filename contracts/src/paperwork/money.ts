@@ -1,5 +1,5 @@
 import { z } from "zod";
-import type { Region } from "../facility";
+import type { Region } from "../facility/facility";
 
 const CURRENCIES: Record<Region, string> = { na: "CAD", eu: "EUR" };
 const MAX_AMOUNT_CENTS = 10_000_000;

@@ -1,12 +1,16 @@
-import { checkPickup } from "../attendance";
-import type { ChildContact, ChildRecord, CreateChildContactInput, UpdateChildInput } from "../children";
+import { z } from "zod";
+import { checkPickup } from "../attendance/pickup";
+import { updateChildSchema, type ChildRecord, type UpdateChildInput } from "../children/children";
+import { createChildContactSchema, type ChildContact, type CreateChildContactInput } from "../children/contacts";
 import { normalizeText, WEEKDAYS } from "../common";
 import {
+  allergyFieldsSchema,
+  dietRestrictionFieldsSchema,
   getSeverityRank,
   type AllergyFieldValues,
   type DietRestrictionFieldValues,
   type SafetyProfile,
-} from "../meals";
+} from "../meals/allergies";
 import type { CompleteRegistrationAnswers, RegistrationAnswers, RegistrationContact } from "./registrations";
 
 export interface RegistrationFacts {
@@ -20,25 +24,28 @@ export interface RegistrationFacts {
 }
 
 /** `id` is null for a new item, and otherwise names the item to update. */
-type ItemChange<Fields> = Fields & { id: string | null };
+const changeIdSchema = z.uuid().nullable();
 type ContactFields = Omit<CreateChildContactInput, "childId">;
-type ContactChange = ItemChange<ContactFields>;
-type AllergyChange = ItemChange<AllergyFieldValues>;
+const contactChangeSchema = z.object({ ...createChildContactSchema.shape, id: changeIdSchema }).omit({ childId: true });
+type ContactChange = z.infer<typeof contactChangeSchema>;
+const allergyChangeSchema = allergyFieldsSchema.extend({ id: changeIdSchema });
+type AllergyChange = z.infer<typeof allergyChangeSchema>;
 
 /** What accepting a registration writes to the child's record. It never removes anything. */
-export interface RegistrationChanges {
-  child: UpdateChildInput;
-  guardianPhone: string | null;
-  contacts: ContactChange[];
-  allergies: AllergyChange[];
-  dietRestrictions: DietRestrictionFieldValues[];
+export const registrationChangesSchema = z.object({
+  child: updateChildSchema,
+  guardianPhone: z.string().nullable(),
+  contacts: z.array(contactChangeSchema),
+  allergies: z.array(allergyChangeSchema),
+  dietRestrictions: z.array(dietRestrictionFieldsSchema),
   /** The contacts that a pickup restriction names. They are not applied. */
-  restrictedNames: string[];
+  restrictedNames: z.array(z.string()),
   /** The record's allergies that the form omits or rates lower. They remain as they are. */
-  retainedAllergens: string[];
+  retainedAllergens: z.array(z.string()),
   /** The record's authorized pickups that the form omits. They can still pick the child up. */
-  retainedPickupNames: string[];
-}
+  retainedPickupNames: z.array(z.string()),
+});
+export type RegistrationChanges = z.infer<typeof registrationChangesSchema>;
 
 /** Ignores case, accents, punctuation and word order. */
 export function hasSameWords(first: string, second: string): boolean {

@@ -1,8 +1,9 @@
 import { z } from "zod";
-import { createChildContactSchema, scheduleSchema } from "../children";
-import { createTextSchema, dateSchema, nameSchema, noteSchema, phoneSchema } from "../common";
-import { allergyFieldsSchema, dietRestrictionFieldsSchema } from "../meals";
-import { addressSchema, householdSchema, recordVersionSchema, type HouseholdRecord } from "./records";
+import { createChildContactSchema } from "../children/contacts";
+import { scheduleSchema } from "../children/enrollments";
+import { createTextSchema, dateSchema, instantSchema, nameSchema, noteSchema, phoneSchema } from "../common";
+import { allergyFieldsSchema, dietRestrictionFieldsSchema } from "../meals/allergies";
+import { addressSchema, householdRecordSchema, householdSchema, recordVersionSchema } from "./records";
 
 export const MAX_REGISTRATION_ITEM_COUNT = 40;
 
@@ -56,8 +57,9 @@ export type CreateRegistrationInput = z.infer<typeof createRegistrationSchema>;
 export const updateRegistrationSchema = recordVersionSchema.extend({ answers: registrationAnswersSchema });
 export type UpdateRegistrationInput = z.infer<typeof updateRegistrationSchema>;
 
-export interface Registration extends HouseholdRecord {
-  answers: RegistrationAnswers;
-  needsCompletion: boolean;
-  acceptedAt: string | null;
-}
+export const registrationSchema = householdRecordSchema.extend({
+  answers: registrationAnswersSchema,
+  needsCompletion: z.boolean(),
+  acceptedAt: instantSchema.nullable(),
+});
+export type Registration = z.infer<typeof registrationSchema>;

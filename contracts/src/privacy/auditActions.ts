@@ -1,3 +1,5 @@
+import { z } from "zod";
+
 export const AUDIT_CATEGORIES = [
   "overrides",
   "corrections",
@@ -92,5 +94,6 @@ export const AUDIT_ACTIONS_BY_CATEGORY = {
   ],
 } satisfies Record<AuditCategory, unknown>;
 
-export type AuditAction = (typeof AUDIT_ACTIONS_BY_CATEGORY)[AuditCategory][number];
+export const auditActionSchema = z.enum(Object.values(AUDIT_ACTIONS_BY_CATEGORY).flat());
+export type AuditAction = z.infer<typeof auditActionSchema>;
 export type AuditActionOf<Entity extends string> = Extract<AuditAction, `${Entity}.${string}`>;

@@ -1,7 +1,6 @@
 import { z } from "zod";
-import { dateSchema, describeDateRangeIssue } from "../common/fields";
-import { pageQuerySchema } from "../common/pagination";
-import { AUDIT_CATEGORIES, type AuditAction } from "./auditActions";
+import { dateSchema, describeDateRangeIssue, instantSchema, pageQuerySchema } from "../common";
+import { AUDIT_CATEGORIES, auditActionSchema } from "./auditActions";
 
 export const auditEventQuerySchema = pageQuerySchema
   .extend({
@@ -15,21 +14,20 @@ export const auditEventQuerySchema = pageQuerySchema
 export type AuditEventQuery = z.infer<typeof auditEventQuerySchema>;
 export type AuditFilter = Omit<AuditEventQuery, "cursor" | "limit">;
 
-export interface AuditEvent {
-  id: string;
-  action: AuditAction;
-  at: string;
-  actorId: string;
-  actorName: string;
-  childId: string | null;
-  childName: string | null;
+export const auditEventSchema = z.object({
+  id: z.uuid(),
+  action: auditActionSchema,
+  at: instantSchema,
+  actorId: z.uuid(),
+  actorName: z.string(),
+  childId: z.uuid().nullable(),
+  childName: z.string().nullable(),
   /** The name of the affected record, such as a document title. Always null for a conversation or a comment. */
-  subject: string | null;
+  subject: z.string().nullable(),
   /** The reason that was entered for an override or a correction. */
-  reason: string | null;
-}
+  reason: z.string().nullable(),
+});
+export type AuditEvent = z.infer<typeof auditEventSchema>;
 
-export interface AuditActor {
-  id: string;
-  name: string;
-}
+export const auditActorSchema = z.object({ id: z.uuid(), name: z.string() });
+export type AuditActor = z.infer<typeof auditActorSchema>;

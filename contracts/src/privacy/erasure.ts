@@ -1,5 +1,6 @@
 import { z } from "zod";
 import { changePasswordSchema } from "../accounts/auth";
+import { dateSchema, instantSchema } from "../common";
 import type { DocumentKind } from "../documents/documents";
 
 /** The number of days after a child's last enrolled day on which the guardians still have access. */
@@ -19,11 +20,12 @@ export const deleteAccountSchema = z.strictObject({ password: changePasswordSche
 export type DeleteAccountInput = z.infer<typeof deleteAccountSchema>;
 
 /** The three dates are inclusive, and null while the enrollment has no end date. */
-export interface ChildRetention {
-  endDate: string | null;
-  guardianAccessEndDate: string | null;
-  retentionEndDate: string | null;
+export const childRetentionSchema = z.object({
+  endDate: dateSchema.nullable(),
+  guardianAccessEndDate: dateSchema.nullable(),
+  retentionEndDate: dateSchema.nullable(),
   /** True from the day after `endDate`. */
-  hasLeft: boolean;
-  erasedAt: string | null;
-}
+  hasLeft: z.boolean(),
+  erasedAt: instantSchema.nullable(),
+});
+export type ChildRetention = z.infer<typeof childRetentionSchema>;

@@ -1,5 +1,5 @@
 import { z } from "zod";
-import type { DatePeriod } from "../absences";
+import { periodFieldsSchema } from "../absences/datePeriod";
 import { dateSchema, describeDateRangeIssue, getWeekStart } from "../common";
 import { describePeriodLengthIssue, getPeriodDayCount } from "./periods";
 
@@ -19,39 +19,45 @@ export const dashboardQuerySchema = z
 export type DashboardQuery = z.infer<typeof dashboardQuerySchema>;
 
 /** Scheduled child-days before today. A half day weighs 0.5. */
-export interface AbsenceTotals {
-  expectedDayCount: number;
-  absentDayCount: number;
+const absenceTotalsSchema = z.object({
+  expectedDayCount: z.int(),
+  absentDayCount: z.int(),
   /** From 0 to 1. Null when `expectedDayCount` is 0. */
-  absenceRate: number | null;
-}
+  absenceRate: z.number().nullable(),
+});
+export type AbsenceTotals = z.infer<typeof absenceTotalsSchema>;
 
-export interface DashboardDay extends AbsenceTotals {
-  date: string;
+const dashboardDaySchema = absenceTotalsSchema.extend({
+  date: dateSchema,
   /** Children with a visit, scheduled or not. */
-  presentCount: number;
-  scheduledCount: number;
-}
+  presentCount: z.int(),
+  scheduledCount: z.int(),
+});
+export type DashboardDay = z.infer<typeof dashboardDaySchema>;
 
-export interface GroupOccupancy {
-  groupId: string;
-  name: string;
+const groupOccupancySchema = z.object({
+  groupId: z.uuid(),
+  name: z.string(),
   /** The capacity on the last day of the period. */
-  capacity: number;
+  capacity: z.int(),
   /** Scheduled child-days up to today. A half day weighs 0.5. */
-  bookedDayCount: number;
+  bookedDayCount: z.int(),
   /** The sum of each open day's capacity, from the group's first enrollment until it is archived. */
-  availableDayCount: number;
+  availableDayCount: z.int(),
   /** `bookedDayCount` divided by `availableDayCount`. It can exceed 1. Null when `availableDayCount` is 0. */
-  occupancyRate: number | null;
-}
+  occupancyRate: z.number().nullable(),
+});
+export type GroupOccupancy = z.infer<typeof groupOccupancySchema>;
 
-export interface Dashboard extends DatePeriod, AbsenceTotals {
-  occupancyRate: number | null;
+export const dashboardSchema = z.object({
+  ...periodFieldsSchema.shape,
+  ...absenceTotalsSchema.shape,
+  occupancyRate: z.number().nullable(),
   /** The days up to today that are open or have a visit. */
-  days: DashboardDay[];
-  groups: GroupOccupancy[];
-}
+  days: z.array(dashboardDaySchema),
+  groups: z.array(groupOccupancySchema),
+});
+export type Dashboard = z.infer<typeof dashboardSchema>;
 
 export interface DashboardChartData {
   interval: "day" | "week";

@@ -1,6 +1,6 @@
 import { DateTime } from "luxon";
 import type { z } from "zod";
-import type { DatePeriod } from "../absences";
+import type { DatePeriod } from "../absences/datePeriod";
 import { addDays, DAY_MS, getLocalDate, getWeekStart, listDates, type Formatters } from "../common";
 
 const FOUR_WEEK_DAY_COUNT = 28;

@@ -2,7 +2,7 @@ import type {
   AttendanceConflict,
   AttendanceConflictKind,
   ConflictListQuery,
-  OfflineHomeSection,
+  ConflictHomeSection,
   Page,
 } from "@nidelle/contracts";
 import sql from "sql-template-tag";
@@ -61,7 +61,7 @@ export function findConflict(
     WHERE conflicts.facility_id = ${facilityId} AND conflicts.id = ${conflictId}`);
 }
 
-export function summarizeOpenConflicts(db: DatabaseClient, facilityId: string): Promise<OfflineHomeSection> {
+export function summarizeOpenConflicts(db: DatabaseClient, facilityId: string): Promise<ConflictHomeSection> {
   return db.queryRow(sql`
     SELECT count(*) AS conflict_count, coalesce(bool_or(kind = 'restricted_pickup'), false) AS has_restricted_pickup
     FROM attendance_conflicts WHERE facility_id = ${facilityId} AND resolved_at IS NULL`);

@@ -1,0 +1,95 @@
+import { z } from "zod";
+import { createPageSchema, pageQuerySchema } from "../common";
+import type { Endpoint } from "../endpoint";
+import { ROLES, userSchema } from "../facility/users";
+import {
+  acceptInvitationSchema,
+  changePasswordSchema,
+  identitySchema,
+  invitationPreviewSchema,
+  loginSchema,
+  previewInvitationSchema,
+  profileSchema,
+  redeemCodeSchema,
+  requestResetSchema,
+  sessionSchema,
+  switchProfileSchema,
+  updateOwnUserSchema,
+} from "./auth";
+
+export const accountEndpoints = {
+  getIdentity: { method: "GET", path: "/me", roles: ROLES, response: identitySchema, resource: "facility" },
+  updateOwnUser: {
+    method: "PATCH",
+    path: "/me",
+    roles: ROLES,
+    body: updateOwnUserSchema,
+    response: userSchema,
+    resource: "facility",
+  },
+  listProfiles: {
+    method: "GET",
+    path: "/me/profiles",
+    roles: ROLES,
+    query: pageQuerySchema,
+    response: createPageSchema(profileSchema),
+    resource: "users",
+  },
+  switchProfile: {
+    method: "POST",
+    path: "/auth/switch-profile",
+    roles: ROLES,
+    body: switchProfileSchema,
+    response: sessionSchema,
+    resource: "users",
+  },
+  changePassword: {
+    method: "POST",
+    path: "/auth/change-password",
+    roles: ROLES,
+    body: changePasswordSchema,
+    resource: "users",
+  },
+  revokeSession: { method: "POST", path: "/auth/logout", roles: ROLES, resource: "users" },
+  logInUser: {
+    method: "POST",
+    path: "/auth/login",
+    roles: "public",
+    body: loginSchema,
+    response: sessionSchema,
+    resource: "users",
+  },
+  requestPasswordReset: {
+    method: "POST",
+    path: "/auth/reset",
+    roles: "public",
+    body: requestResetSchema,
+    response: z.object({}),
+    status: 202,
+    resource: "users",
+  },
+  confirmPasswordReset: {
+    method: "POST",
+    path: "/auth/confirm-reset",
+    roles: "public",
+    body: redeemCodeSchema,
+    response: sessionSchema,
+    resource: "users",
+  },
+  previewInvitation: {
+    method: "POST",
+    path: "/auth/preview-invite",
+    roles: "public",
+    body: previewInvitationSchema,
+    response: invitationPreviewSchema,
+    resource: "users",
+  },
+  acceptInvitation: {
+    method: "POST",
+    path: "/auth/accept-invite",
+    roles: "public",
+    body: acceptInvitationSchema,
+    response: sessionSchema,
+    resource: "users",
+  },
+} as const satisfies Record<string, Endpoint>;

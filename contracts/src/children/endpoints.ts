@@ -1,0 +1,137 @@
+import { createPageSchema, idParamsSchema } from "../common";
+import type { Endpoint } from "../endpoint";
+import { ROLES } from "../facility/users";
+import { childQuerySchema, childRecordSchema, childSchema, createChildSchema, updateChildSchema } from "./children";
+import { childContactSchema, createChildContactSchema, updateChildContactSchema } from "./contacts";
+import {
+  createGuardianshipSchema,
+  guardianshipSchema,
+  inviteGuardianSchema,
+  updateGuardianshipSchema,
+} from "./guardianships";
+import {
+  createPickupRestrictionSchema,
+  pickupRestrictionSchema,
+  updatePickupRestrictionSchema,
+} from "./pickupRestrictions";
+
+export const childEndpoints = {
+  listChildren: {
+    method: "GET",
+    path: "/children",
+    roles: ROLES,
+    query: childQuerySchema,
+    response: createPageSchema(childSchema),
+    resource: "children",
+  },
+  createChild: {
+    method: "POST",
+    path: "/children",
+    roles: ["manager"],
+    body: createChildSchema,
+    response: childSchema,
+    status: 201,
+    resource: "children",
+  },
+  getChildRecord: {
+    method: "GET",
+    path: "/children/:id",
+    roles: ROLES,
+    params: idParamsSchema,
+    response: childRecordSchema,
+    resource: "children",
+  },
+  updateChild: {
+    method: "PATCH",
+    path: "/children/:id",
+    roles: ["manager"],
+    params: idParamsSchema,
+    body: updateChildSchema,
+    response: childSchema,
+    resource: "children",
+  },
+  createGuardianship: {
+    method: "POST",
+    path: "/guardianships",
+    roles: ["manager"],
+    body: createGuardianshipSchema,
+    response: guardianshipSchema,
+    status: 201,
+    resource: "children",
+  },
+  inviteGuardian: {
+    method: "POST",
+    path: "/guardianships/invite",
+    roles: ["manager"],
+    body: inviteGuardianSchema,
+    response: guardianshipSchema,
+    status: 201,
+    resource: "children",
+  },
+  updateGuardianship: {
+    method: "PATCH",
+    path: "/guardianships/:id",
+    roles: ["manager"],
+    params: idParamsSchema,
+    body: updateGuardianshipSchema,
+    response: guardianshipSchema,
+    resource: "children",
+  },
+  deleteGuardianship: {
+    method: "DELETE",
+    path: "/guardianships/:id",
+    roles: ["manager"],
+    params: idParamsSchema,
+    resource: "children",
+  },
+  createContact: {
+    method: "POST",
+    path: "/child-contacts",
+    roles: ["manager"],
+    body: createChildContactSchema,
+    response: childContactSchema,
+    status: 201,
+    resource: "children",
+  },
+  updateContact: {
+    method: "PATCH",
+    path: "/child-contacts/:id",
+    roles: ["manager"],
+    params: idParamsSchema,
+    body: updateChildContactSchema,
+    response: childContactSchema,
+    resource: "children",
+  },
+  deleteContact: {
+    method: "DELETE",
+    path: "/child-contacts/:id",
+    roles: ["manager"],
+    params: idParamsSchema,
+    resource: "children",
+  },
+  createRestriction: {
+    method: "POST",
+    path: "/pickup-restrictions",
+    roles: ["manager"],
+    body: createPickupRestrictionSchema,
+    response: pickupRestrictionSchema,
+    status: 201,
+    resource: "children",
+  },
+  updateRestriction: {
+    method: "PATCH",
+    path: "/pickup-restrictions/:id",
+    roles: ["manager"],
+    params: idParamsSchema,
+    body: updatePickupRestrictionSchema,
+    response: pickupRestrictionSchema,
+    resource: "children",
+  },
+  deleteRestriction: {
+    method: "DELETE",
+    path: "/pickup-restrictions/:id",
+    roles: ["manager"],
+    params: idParamsSchema,
+    resource: "children",
+  },
+} as const satisfies Record<string, Endpoint>;

@@ -1,0 +1,16 @@
+import { z } from "zod";
+import { periodFieldsSchema } from "../absences/datePeriod";
+import { pendingSignatureSchema } from "./documents";
+
+const outdatedSheetSummarySchema = periodFieldsSchema.extend({ sheetCount: z.int() });
+export type OutdatedSheetSummary = z.infer<typeof outdatedSheetSummarySchema>;
+
+export const documentHomeSectionSchema = z.object({
+  /** The documents that await the caller's signature, oldest first. */
+  pendingSignatures: z.array(pendingSignatureSchema),
+  /** The facility's documents that await anyone's signature. 0 unless the caller is a manager. */
+  unsignedCount: z.int(),
+  /** The earliest period with sent attendance sheets that are outdated. Null unless the caller is a manager. */
+  outdatedSheets: outdatedSheetSummarySchema.nullable(),
+});
+export type DocumentHomeSection = z.infer<typeof documentHomeSectionSchema>;

@@ -1,0 +1,44 @@
+import type { z } from "zod";
+import type { Role } from "./facility/users";
+import type { ResourceName } from "./resources";
+
+/** The only definition of a route. It types the controller and the app's call, and generates docs/openapi.json. */
+export interface Endpoint {
+  method: "GET" | "POST" | "PUT" | "PATCH" | "DELETE";
+  /** Each `:name` segment is a field of `params`. */
+  path: string;
+  /** A public endpoint requires no session. */
+  roles: readonly Role[] | "public";
+  params?: z.ZodObject;
+  query?: z.ZodObject;
+  body?: z.ZodType;
+  /** The request is multipart: a `file` part, and a part for each field of `body`. */
+  isUpload?: true;
+  response?: z.ZodType;
+  /** The media type of a response that is a file instead of JSON. */
+  downloadType?: string;
+  /** See getSuccessStatus for the default. */
+  status?: 201 | 202;
+  /** A read is cached under this resource, and a write invalidates it. */
+  resource: ResourceName;
+  /** The app can store the request in its outbox, and send it later. */
+  isQueueable?: true;
+}
+
+type InputName = "params" | "query" | "body";
+
+/** What a client sends. */
+export type EndpointRequest<E extends Endpoint> = { [Name in keyof E & InputName]: z.input<E[Name]> };
+
+/** What a controller receives: the request after parsing. */
+export type EndpointInput<E extends Endpoint> = { [Name in keyof E & InputName]: z.output<E[Name]> };
+
+export type EndpointResponse<E extends Endpoint> = E extends { response: z.ZodType } ? z.output<E["response"]> : void;
+
+export function getSuccessStatus({ status, response, downloadType }: Endpoint): number {
+  return status ?? (response || downloadType ? 200 : 204);
+}
+
+export function buildEndpointPath({ path }: Endpoint, params: object = {}): string {
+  return path.replace(/:(\w+)/g, (_segment, name: string) => encodeURIComponent(Reflect.get(params, name)));
+}

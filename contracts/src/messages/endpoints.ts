@@ -1,0 +1,106 @@
+import { createPageSchema, idParamsSchema, pageQuerySchema } from "../common";
+import type { Endpoint } from "../endpoint";
+import { ROLES } from "../facility/users";
+import {
+  addConversationMembersSchema,
+  conversationMemberParamsSchema,
+  conversationMemberSchema,
+  conversationQuerySchema,
+  conversationRecipientQuerySchema,
+  conversationSchema,
+  createConversationSchema,
+  updateConversationSchema,
+} from "./conversations";
+import { markConversationReadSchema, messageSchema, presenceSnapshotSchema } from "./messages";
+
+export const messageEndpoints = {
+  listConversations: {
+    method: "GET",
+    path: "/conversations",
+    roles: ROLES,
+    query: conversationQuerySchema,
+    response: createPageSchema(conversationSchema),
+    resource: "conversations",
+  },
+  createConversation: {
+    method: "POST",
+    path: "/conversations",
+    roles: ROLES,
+    body: createConversationSchema,
+    response: conversationSchema,
+    status: 201,
+    resource: "conversations",
+  },
+  getConversation: {
+    method: "GET",
+    path: "/conversations/:id",
+    roles: ROLES,
+    params: idParamsSchema,
+    response: conversationSchema,
+    resource: "conversations",
+  },
+  updateConversation: {
+    method: "PATCH",
+    path: "/conversations/:id",
+    roles: ROLES,
+    params: idParamsSchema,
+    body: updateConversationSchema,
+    response: conversationSchema,
+    resource: "conversations",
+  },
+  addMembers: {
+    method: "POST",
+    path: "/conversations/:id/members",
+    roles: ROLES,
+    params: idParamsSchema,
+    body: addConversationMembersSchema,
+    response: conversationSchema,
+    resource: "conversations",
+  },
+  removeMember: {
+    method: "DELETE",
+    path: "/conversations/:id/members/:userId",
+    roles: ROLES,
+    params: conversationMemberParamsSchema,
+    resource: "conversations",
+  },
+  listRecipients: {
+    method: "GET",
+    path: "/conversation-recipients",
+    roles: ROLES,
+    query: conversationRecipientQuerySchema,
+    response: createPageSchema(conversationMemberSchema),
+    resource: "users",
+  },
+  listMessages: {
+    method: "GET",
+    path: "/conversations/:id/messages",
+    roles: ROLES,
+    params: idParamsSchema,
+    query: pageQuerySchema,
+    response: createPageSchema(messageSchema),
+    resource: "messages",
+  },
+  markConversationRead: {
+    method: "POST",
+    path: "/conversations/:id/read",
+    roles: ROLES,
+    params: idParamsSchema,
+    body: markConversationReadSchema,
+    resource: "conversations",
+  },
+  deleteMessage: {
+    method: "DELETE",
+    path: "/messages/:id",
+    roles: ROLES,
+    params: idParamsSchema,
+    resource: "messages",
+  },
+  getPresenceSnapshot: {
+    method: "GET",
+    path: "/presence",
+    roles: ROLES,
+    response: presenceSnapshotSchema,
+    resource: "presence",
+  },
+} as const satisfies Record<string, Endpoint>;
