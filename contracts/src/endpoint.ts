@@ -21,6 +21,8 @@ export interface Endpoint {
   status?: 201 | 202;
   /** A read is cached under this resource, and a write invalidates it. */
   resource: ResourceName;
+  /** Other resources whose data the response embeds. A change to one of them also invalidates the read. */
+  dependsOn?: readonly ResourceName[];
   /** The app can store the request in its outbox, and send it later. */
   isQueueable?: true;
 }
@@ -28,7 +30,7 @@ export interface Endpoint {
 type InputName = "params" | "query" | "body";
 
 /** What a client sends. */
-export type EndpointRequest<E extends Endpoint> = { [Name in keyof E & InputName]: z.input<E[Name]> };
+export type EndpointRequest<E extends Endpoint> = { [Name in keyof E & InputName]: z.input<E[Name]> & object };
 
 /** What a controller receives: the request after parsing. */
 export type EndpointInput<E extends Endpoint> = { [Name in keyof E & InputName]: z.output<E[Name]> };

@@ -1,4 +1,12 @@
-import { MAX_PAGE_SIZE, type ErrorBody, type Page } from "@nidelle/contracts";
+import {
+  buildEndpointPath,
+  MAX_PAGE_SIZE,
+  type Endpoint,
+  type EndpointRequest,
+  type EndpointResponse,
+  type ErrorBody,
+  type Page,
+} from "@nidelle/contracts";
 import { create as createAxios, isAxiosError, type AxiosRequestConfig } from "axios";
 import { RequestError } from "./requestError";
 
@@ -9,6 +17,7 @@ const RETRY_WINDOW_MS = 15 * 60_000;
 export interface ApiClient {
   /** For a request with its own headers, timeout or body type. Rejects with a RequestError. */
   sendRequest<Result>(config: AxiosRequestConfig): Promise<Result>;
+  callEndpoint<E extends Endpoint>(endpoint: E, request: EndpointRequest<E>): Promise<EndpointResponse<E>>;
   get<Result>(url: string, params?: object): Promise<Result>;
   /** Follows `nextCursor` to the end. Only for lists whose size does not grow with history. */
   getAllPages<Item>(url: string, params?: object): Promise<Item[]>;
@@ -16,6 +25,12 @@ export interface ApiClient {
   put<Result>(url: string, data: object): Promise<Result>;
   patch<Result>(url: string, data: object): Promise<Result>;
   delete(url: string): Promise<void>;
+}
+
+interface UntypedRequest {
+  params?: object;
+  query?: unknown;
+  body?: unknown;
 }
 
 interface ApiClientOptions {
@@ -62,14 +77,12 @@ export function createApiClient({ baseUrl, token, generateUuid, onUnauthenticate
   }
 
   /** A repeat of the previous, unconfirmed write reuses its Idempotency-Key, so that a retry is stored once. */
-  async function sendWrite<Result>(method: string, url: string, data?: object): Promise<Result> {
-    const signature = JSON.stringify([method, url, data]);
+  async function sendWrite<Result>(config: AxiosRequestConfig): Promise<Result> {
+    const signature = JSON.stringify(config);
     const write = { signature, idempotencyKey: findRetryKey(signature) ?? generateUuid(), attemptedAtMs: Date.now() };
     unconfirmedWrite = write;
     const result = await sendRequest<Result>({
-      method,
-      url,
-      data,
+      ...config,
       headers: { "Idempotency-Key": write.idempotencyKey },
     });
     if (unconfirmedWrite === write) {
@@ -93,13 +106,19 @@ export function createApiClient({ baseUrl, token, generateUuid, onUnauthenticate
     return items;
   }
 
+  function callEndpoint<Result>(endpoint: Endpoint, { params, query, body }: UntypedRequest): Promise<Result> {
+    const config = { method: endpoint.method, url: buildEndpointPath(endpoint, params), params: query, data: body };
+    return endpoint.method === "GET" ? sendRequest(config) : sendWrite(config);
+  }
+
   return {
     sendRequest,
+    callEndpoint,
     getAllPages,
     get: (url, params) => sendRequest({ method: "GET", url, params }),
-    post: (url, data = {}) => sendWrite("POST", url, data),
-    put: (url, data) => sendWrite("PUT", url, data),
-    patch: (url, data) => sendWrite("PATCH", url, data),
-    delete: (url) => sendWrite("DELETE", url),
+    post: (url, data = {}) => sendWrite({ method: "POST", url, data }),
+    put: (url, data) => sendWrite({ method: "PUT", url, data }),
+    patch: (url, data) => sendWrite({ method: "PATCH", url, data }),
+    delete: (url) => sendWrite({ method: "DELETE", url }),
   };
 }

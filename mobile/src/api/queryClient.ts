@@ -9,7 +9,7 @@ declare module "@tanstack/react-query" {
       /** Marks a query that a working day needs with no network. */
       isPersisted?: boolean;
       /** Other resources whose data the response embeds. A change to one of them refetches the query. */
-      dependsOn?: ResourceName[];
+      dependsOn?: readonly ResourceName[];
     };
   }
 }

@@ -1,8 +1,8 @@
-import { getFullName, type Absence } from "@nidelle/contracts";
+import { absenceEndpoints, getFullName, type Absence } from "@nidelle/contracts";
 import type { ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { View } from "react-native";
-import { useUpdateAbsence } from "../../api/absences";
+import { useEndpointMutation } from "../../api/useEndpoint";
 import { Button } from "../../components/Button";
 import { useToast } from "../../components/Toast";
 
@@ -11,16 +11,16 @@ const DECISIONS = ["declined", "approved"] as const;
 export function AbsenceDecisionButtons({ absence }: { absence: Absence }): ReactElement {
   const { t } = useTranslation(["absences", "common"]);
   const { showToast, showError } = useToast();
-  const updateAbsence = useUpdateAbsence();
+  const updateAbsence = useEndpointMutation(absenceEndpoints.updateAbsence);
   const { id, firstName } = absence;
 
   async function saveDecision(status: (typeof DECISIONS)[number]): Promise<void> {
-    await updateAbsence.mutateAsync({ id, status });
+    await updateAbsence.mutateAsync({ params: { id }, body: { status } });
     showToast({
       message: t(`decided.${status}`, { name: firstName }),
       action: {
         label: t("common:actions.undo"),
-        onPress: () => updateAbsence.mutateAsync({ id, status: absence.status }).catch(showError),
+        onPress: () => updateAbsence.mutateAsync({ params: { id }, body: { status: absence.status } }).catch(showError),
       },
     });
   }

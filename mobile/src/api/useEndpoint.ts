@@ -1,0 +1,122 @@
+import {
+  MAX_PAGE_SIZE,
+  type Endpoint,
+  type EndpointRequest,
+  type EndpointResponse,
+  type Page,
+} from "@nidelle/contracts";
+import {
+  useInfiniteQuery,
+  useMutation,
+  useQuery,
+  useQueryClient,
+  type InfiniteData,
+  type QueryKey,
+  type QueryMeta,
+  type UseInfiniteQueryResult,
+  type UseMutationResult,
+  type UseQueryResult,
+} from "@tanstack/react-query";
+import type { z } from "zod";
+import type { ApiClient } from "./apiClient";
+import { invalidateResource } from "./invalidation";
+import { useApiClient } from "./useApi";
+
+export type EndpointQuery<E extends Endpoint> = UseQueryResult<EndpointResponse<E>>;
+export type EndpointMutation<E extends Endpoint> = UseMutationResult<EndpointResponse<E>, Error, EndpointRequest<E>>;
+
+type ListEndpoint = Endpoint & { response: z.ZodType<Page<unknown>> };
+type ListItem<E extends ListEndpoint> = z.output<E["response"]>["items"][number];
+
+interface EndpointQueryOptions<E extends Endpoint> {
+  queryKey: QueryKey;
+  queryFn(): Promise<EndpointResponse<E>>;
+  meta: QueryMeta;
+}
+
+/** For a query that needs another option, such as `select` or `enabled`, and for reading or patching the cache. */
+export function buildQueryOptions<E extends Endpoint>(
+  api: ApiClient,
+  endpoint: E,
+  request: EndpointRequest<E>,
+  meta?: QueryMeta,
+): EndpointQueryOptions<E> {
+  return {
+    queryKey: [endpoint.resource, endpoint.path, request],
+    queryFn: () => api.callEndpoint(endpoint, request),
+    meta: { dependsOn: endpoint.dependsOn, ...meta },
+  };
+}
+
+export function useEndpointQuery<E extends Endpoint>(
+  endpoint: E,
+  request: EndpointRequest<E>,
+  meta?: QueryMeta,
+): EndpointQuery<E> {
+  return useQuery(buildQueryOptions(useApiClient(), endpoint, request, meta));
+}
+
+function fetchPage<E extends ListEndpoint>(
+  api: ApiClient,
+  endpoint: E,
+  request: EndpointRequest<E> & { query?: object },
+  pageQuery: { cursor: string | null; limit?: number },
+): Promise<Page<ListItem<E>>> {
+  return api.callEndpoint<ListEndpoint>(endpoint, { ...request, query: { ...request.query, ...pageQuery } });
+}
+
+/** Follows `nextCursor` to the end. Only for a list whose size does not grow with history. */
+export function useEndpointList<E extends ListEndpoint>(
+  endpoint: E,
+  request: EndpointRequest<E>,
+  meta?: QueryMeta,
+): UseQueryResult<ListItem<E>[]> {
+  const api = useApiClient();
+  const options = buildQueryOptions(api, endpoint, request, meta);
+  return useQuery({
+    ...options,
+    queryKey: [...options.queryKey, "list"],
+    async queryFn() {
+      const items: ListItem<E>[] = [];
+      let cursor: string | null = null;
+      do {
+        const page: Page<ListItem<E>> = await fetchPage(api, endpoint, request, { cursor, limit: MAX_PAGE_SIZE });
+        items.push(...page.items);
+        cursor = page.nextCursor;
+      } while (cursor);
+      return items;
+    },
+  });
+}
+
+function flattenPages<Item>(data: InfiniteData<Page<Item>>): Item[] {
+  return data.pages.flatMap((page) => page.items);
+}
+
+/** A list that grows with history. QueryList requests the next page as the user scrolls. */
+export function useEndpointPages<E extends ListEndpoint>(
+  endpoint: E,
+  request: EndpointRequest<E>,
+  meta?: QueryMeta,
+): UseInfiniteQueryResult<ListItem<E>[]> {
+  const api = useApiClient();
+  const options = buildQueryOptions(api, endpoint, request, meta);
+  return useInfiniteQuery({
+    ...options,
+    queryKey: [...options.queryKey, "pages"],
+    queryFn: ({ pageParam }) => fetchPage(api, endpoint, request, { cursor: pageParam }),
+    initialPageParam: null as string | null,
+    getNextPageParam: (page) => page.nextCursor,
+    select: flattenPages,
+  });
+}
+
+/** A write that refetches the endpoint's resource when it succeeds. */
+export function useEndpointMutation<E extends Endpoint>(endpoint: E): EndpointMutation<E> {
+  const api = useApiClient();
+  const queryClient = useQueryClient();
+  return useMutation({
+    mutationFn: (request: EndpointRequest<E>) => api.callEndpoint(endpoint, request),
+    onSuccess: () => invalidateResource(queryClient, endpoint.resource),
+  });
+}
