@@ -83,6 +83,7 @@ export const absenceEndpoints = {
     roles: ["manager"],
     response: createPageSchema(createClosureSchema),
     resource: "closures",
+    dependsOn: ["facility"],
   },
   createClosureBatch: {
     method: "POST",

@@ -9,6 +9,7 @@ import {
 } from "./certifications";
 
 export const certificationEndpoints = {
+  /** With `staffUserId`, that user's history. Without it, the certifications in effect. */
   listCertifications: {
     method: "GET",
     path: "/certifications",
@@ -16,6 +17,7 @@ export const certificationEndpoints = {
     query: certificationQuerySchema,
     response: createPageSchema(certificationSchema),
     resource: "certifications",
+    dependsOn: ["users"],
   },
   createCertification: {
     method: "POST",

@@ -23,6 +23,7 @@ export const childEndpoints = {
     query: childQuerySchema,
     response: createPageSchema(childSchema),
     resource: "children",
+    dependsOn: ["attendance", "groups"],
   },
   createChild: {
     method: "POST",
@@ -40,6 +41,7 @@ export const childEndpoints = {
     params: idParamsSchema,
     response: childRecordSchema,
     resource: "children",
+    dependsOn: ["groups", "users"],
   },
   updateChild: {
     method: "PATCH",

@@ -89,6 +89,7 @@ export const developmentEndpoints = {
     roles: STAFF_ROLES,
     response: createPageSchema(latestObservationSchema),
     resource: "observations",
+    dependsOn: ["children"],
   },
   listDomainProgress: {
     method: "GET",
@@ -147,6 +148,7 @@ export const developmentEndpoints = {
     query: portraitProgressQuerySchema,
     response: portraitProgressSchema,
     resource: "portraits",
+    dependsOn: ["children", "groups"],
   },
   getPortrait: {
     method: "GET",
@@ -189,6 +191,7 @@ export const developmentEndpoints = {
     response: portraitSchema,
     resource: "portraits",
   },
+  /** The groups whose plan the user can access. */
   listPlanGroups: {
     method: "GET",
     path: "/plan-items/groups",
@@ -196,6 +199,7 @@ export const developmentEndpoints = {
     query: pageQuerySchema,
     response: createPageSchema(groupSchema),
     resource: "groups",
+    dependsOn: ["children"],
   },
   getWeekPlan: {
     method: "GET",
@@ -204,6 +208,7 @@ export const developmentEndpoints = {
     query: weekPlanQuerySchema,
     response: weekPlanSchema,
     resource: "planItems",
+    dependsOn: ["grids"],
   },
   createPlanItem: {
     method: "POST",

@@ -43,6 +43,7 @@ export const documentEndpoints = {
     params: idParamsSchema,
     response: documentSchema,
     resource: "documents",
+    dependsOn: ["children", "users"],
   },
   updateDocument: {
     method: "PATCH",
@@ -82,6 +83,7 @@ export const documentEndpoints = {
     params: idParamsSchema,
     response: createPageSchema(signerCandidateSchema),
     resource: "documents",
+    dependsOn: ["children", "users"],
   },
   sendDocument: {
     method: "POST",
@@ -141,6 +143,7 @@ export const documentEndpoints = {
     params: idParamsSchema,
     response: authorizationSchema,
     resource: "documents",
+    dependsOn: ["children"],
   },
   updateAuthorization: {
     method: "PATCH",

@@ -11,6 +11,7 @@ export const emailEndpoints = {
     query: pageQuerySchema,
     response: createPageSchema(emailRecipientSchema),
     resource: "users",
+    dependsOn: ["children"],
   },
   listEmails: {
     method: "GET",

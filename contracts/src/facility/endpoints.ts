@@ -79,6 +79,7 @@ export const facilityEndpoints = {
     params: idParamsSchema,
     response: userRecordSchema,
     resource: "users",
+    dependsOn: ["groups"],
   },
   updateUser: {
     method: "PATCH",

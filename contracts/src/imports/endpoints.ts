@@ -22,6 +22,7 @@ export const importEndpoints = {
     query: pageQuerySchema,
     response: createPageSchema(userSchema),
     resource: "users",
+    dependsOn: ["children"],
   },
   sendPendingInvitations: {
     method: "POST",
@@ -37,6 +38,7 @@ export const importEndpoints = {
     query: pageQuerySchema,
     response: createPageSchema(plannedGroupChangeSchema),
     resource: "children",
+    dependsOn: ["groups"],
   },
   changeGroups: {
     method: "POST",

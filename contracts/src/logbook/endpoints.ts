@@ -43,6 +43,7 @@ export const logbookEndpoints = {
     roles: STAFF_ROLES,
     response: logbookOverviewSchema,
     resource: "logbook",
+    dependsOn: ["attendance", "children"],
   },
   saveItem: {
     method: "PUT",

@@ -29,6 +29,7 @@ export const mealEndpoints = {
     query: pageQuerySchema,
     response: createPageSchema(safetyProfileSchema),
     resource: "safetyProfiles",
+    dependsOn: ["children", "users"],
   },
   getSafetyProfile: {
     method: "GET",
@@ -37,6 +38,7 @@ export const mealEndpoints = {
     params: idParamsSchema,
     response: safetyProfileSchema,
     resource: "safetyProfiles",
+    dependsOn: ["children", "users"],
   },
   createAllergy: {
     method: "POST",
@@ -148,6 +150,7 @@ export const mealEndpoints = {
     response: createPageSchema(mealPlateSchema),
     resource: "meals",
   },
+  /** Never queued: only the server can tell that the meal and the allergies are still the ones that were checked. */
   createMealCheck: {
     method: "POST",
     path: "/meals/:id/checks",

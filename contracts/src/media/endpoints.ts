@@ -76,6 +76,7 @@ export const mediaEndpoints = {
     roles: ROLES,
     response: taggingOptionsSchema,
     resource: "media",
+    dependsOn: ["children", "groups"],
   },
   markGalleryRead: {
     method: "PUT",

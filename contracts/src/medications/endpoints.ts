@@ -19,6 +19,7 @@ export const medicationEndpoints = {
     query: medicationQuerySchema,
     response: createPageSchema(medicationSchema),
     resource: "medications",
+    dependsOn: ["documents", "children"],
   },
   createMedication: {
     method: "POST",
@@ -36,6 +37,7 @@ export const medicationEndpoints = {
     params: idParamsSchema,
     response: medicationSchema,
     resource: "medications",
+    dependsOn: ["documents", "children", "attendance"],
   },
   updateMedication: {
     method: "PUT",

@@ -21,6 +21,7 @@ export const messageEndpoints = {
     query: conversationQuerySchema,
     response: createPageSchema(conversationSchema),
     resource: "conversations",
+    dependsOn: ["children", "users"],
   },
   createConversation: {
     method: "POST",
@@ -38,6 +39,7 @@ export const messageEndpoints = {
     params: idParamsSchema,
     response: conversationSchema,
     resource: "conversations",
+    dependsOn: ["children", "users"],
   },
   updateConversation: {
     method: "PATCH",
@@ -64,6 +66,7 @@ export const messageEndpoints = {
     params: conversationMemberParamsSchema,
     resource: "conversations",
   },
+  /** The users whom the current user can add to a conversation with this scope. */
   listRecipients: {
     method: "GET",
     path: "/conversation-recipients",
@@ -71,6 +74,7 @@ export const messageEndpoints = {
     query: conversationRecipientQuerySchema,
     response: createPageSchema(conversationMemberSchema),
     resource: "users",
+    dependsOn: ["children"],
   },
   listMessages: {
     method: "GET",

@@ -124,6 +124,7 @@ export const paperworkEndpoints = {
     params: idParamsSchema,
     response: registrationChangesSchema,
     resource: "documents",
+    dependsOn: ["children", "safetyProfiles"],
   },
   acceptRegistration: {
     method: "POST",
@@ -249,6 +250,7 @@ export const paperworkEndpoints = {
     params: idParamsSchema,
     response: contributionUsageSchema,
     resource: "documents",
+    dependsOn: ["attendance", "children", "closures"],
   },
   archiveContribution: {
     method: "POST",

@@ -18,6 +18,7 @@ export const privacyEndpoints = {
     params: idParamsSchema,
     response: childArchiveSchema,
     resource: "archives",
+    dependsOn: ["media"],
   },
   requestArchive: {
     method: "POST",
@@ -52,6 +53,7 @@ export const privacyEndpoints = {
     params: idParamsSchema,
     response: childRetentionSchema,
     resource: "retention",
+    dependsOn: ["children"],
   },
   eraseChild: {
     method: "POST",

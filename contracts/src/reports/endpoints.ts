@@ -19,6 +19,7 @@ export const reportEndpoints = {
     query: sheetPeriodSchema,
     response: sheetOverviewSchema,
     resource: "attendanceSheets",
+    dependsOn: ["documents", "attendance", "attendanceConflicts", "children"],
   },
   generateSheet: {
     method: "POST",
@@ -68,6 +69,7 @@ export const reportEndpoints = {
     query: dashboardQuerySchema,
     response: dashboardSchema,
     resource: "dashboard",
+    dependsOn: ["closures", "groups"],
   },
   exportDashboard: {
     method: "POST",

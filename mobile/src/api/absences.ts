@@ -1,25 +1,17 @@
-import type { Absence, AbsenceQuery, CreateAbsenceBatchInput, UpdateAbsenceInput } from "@nidelle/contracts";
-import { useQuery, type UseInfiniteQueryResult, type UseQueryResult } from "@tanstack/react-query";
-import { useApiClient, useApiMutation, usePagedQuery, type ApiMutation, type WithId } from "./useApi";
+import { absenceEndpoints, type Closure, type CreateClosureInput } from "@nidelle/contracts";
+import { useQuery, type UseQueryResult } from "@tanstack/react-query";
+import { useSession } from "../auth/useSession";
+import { useApiClient } from "./useApi";
+import { buildListOptions, useEndpointList } from "./useEndpoint";
 
-export type AbsenceFilter = Pick<AbsenceQuery, "childId" | "status" | "period">;
-
-export function useAbsences(filter: AbsenceFilter): UseInfiniteQueryResult<Absence[]> {
-  return usePagedQuery("absences", "/absences", filter);
+/** The closures that end in or after the year of `date`. */
+export function useClosures(date: string): UseQueryResult<Closure[]> {
+  const from = `${date.slice(0, "YYYY".length)}-01-01`;
+  return useEndpointList(absenceEndpoints.listClosures, { query: { from } }, { isPersisted: true });
 }
 
-export function useAbsence(absenceId: string): UseQueryResult<Absence> {
-  const api = useApiClient();
-  return useQuery({
-    queryKey: ["absences", "record", absenceId],
-    queryFn: () => api.get<Absence>(`/absences/${absenceId}`),
-  });
-}
-
-export function useCreateAbsences(): ApiMutation<CreateAbsenceBatchInput> {
-  return useApiMutation("absences", (api, input) => api.post("/absences/batch", input));
-}
-
-export function useUpdateAbsence(): ApiMutation<WithId<UpdateAbsenceInput>, Absence> {
-  return useApiMutation("absences", (api, { id, ...changes }) => api.patch(`/absences/${id}`, changes));
+export function useHolidaySuggestions(): UseQueryResult<CreateClosureInput[]> {
+  const { language } = useSession().user;
+  const options = buildListOptions(useApiClient(), absenceEndpoints.listHolidaySuggestions, {});
+  return useQuery({ ...options, queryKey: [...options.queryKey, language] });
 }

@@ -1,30 +1,44 @@
 import {
   buildEndpointPath,
-  MAX_PAGE_SIZE,
   type Endpoint,
   type EndpointRequest,
   type EndpointResponse,
   type ErrorBody,
-  type Page,
 } from "@nidelle/contracts";
-import { create as createAxios, isAxiosError, type AxiosRequestConfig } from "axios";
+import { create as createAxios, isAxiosError, type AxiosRequestConfig, type AxiosResponseHeaders } from "axios";
 import { RequestError } from "./requestError";
 
 const REQUEST_TIMEOUT_MS = 20_000;
+const DOWNLOAD_TIMEOUT_MS = 10 * 60_000;
 /** An identical write that comes later than this after the last attempt is a new write, not a retry. */
 const RETRY_WINDOW_MS = 15 * 60_000;
 
+export interface RequestOptions extends Pick<AxiosRequestConfig, "signal" | "timeout" | "onUploadProgress"> {
+  /** Null omits the Idempotency-Key header. */
+  idempotencyKey?: string | null;
+}
+
+/** Each method rejects with a RequestError. */
 export interface ApiClient {
-  /** For a request with its own headers, timeout or body type. Rejects with a RequestError. */
-  sendRequest<Result>(config: AxiosRequestConfig): Promise<Result>;
-  callEndpoint<E extends Endpoint>(endpoint: E, request: EndpointRequest<E>): Promise<EndpointResponse<E>>;
-  get<Result>(url: string, params?: object): Promise<Result>;
-  /** Follows `nextCursor` to the end. Only for lists whose size does not grow with history. */
-  getAllPages<Item>(url: string, params?: object): Promise<Item[]>;
-  post<Result>(url: string, data?: object): Promise<Result>;
-  put<Result>(url: string, data: object): Promise<Result>;
-  patch<Result>(url: string, data: object): Promise<Result>;
-  delete(url: string): Promise<void>;
+  /** By default, a write has a generated Idempotency-Key. */
+  callEndpoint<E extends Endpoint>(
+    endpoint: E,
+    request: EndpointRequest<E>,
+    options?: RequestOptions,
+  ): Promise<EndpointResponse<E>>;
+  /** By default, an upload has no Idempotency-Key. */
+  uploadForm<E extends Endpoint & { isUpload: true }>(
+    endpoint: E,
+    request: Omit<EndpointRequest<E>, "body"> & { body: FormData },
+    options: RequestOptions,
+  ): Promise<EndpointResponse<E>>;
+  downloadBytes<E extends Endpoint & { downloadType: string }>(
+    endpoint: E,
+    request: EndpointRequest<E>,
+    signal?: AbortSignal,
+  ): Promise<Uint8Array<ArrayBuffer>>;
+  /** Only for the outbox, which persists each request with its method and URL. */
+  sendRequest(config: AxiosRequestConfig, options: RequestOptions): Promise<void>;
 }
 
 interface UntypedRequest {
@@ -48,6 +62,17 @@ function convertToRequestError(error: unknown, { method, url }: AxiosRequestConf
     : new RequestError("NETWORK_UNAVAILABLE", `${method} ${url} failed: ${String(error)}`);
 }
 
+function buildRequestConfig(endpoint: Endpoint, { params, query, body }: UntypedRequest): AxiosRequestConfig {
+  return { method: endpoint.method, url: buildEndpointPath(endpoint, params), params: query, data: body };
+}
+
+/** The error envelope of a download also arrives as bytes, and convertToRequestError needs it parsed. */
+function parseBinaryResponse(body: ArrayBuffer, headers: AxiosResponseHeaders): unknown {
+  const bytes = new Uint8Array(body);
+  const isJson = String(headers["content-type"]).startsWith("application/json");
+  return isJson ? JSON.parse(new TextDecoder().decode(bytes)) : bytes;
+}
+
 /** A client is bound to one region and token, so a delayed request never carries another user's credentials. */
 export function createApiClient({ baseUrl, token, generateUuid, onUnauthenticated }: ApiClientOptions): ApiClient {
   const axios = createAxios({
@@ -57,9 +82,13 @@ export function createApiClient({ baseUrl, token, generateUuid, onUnauthenticate
   });
   let unconfirmedWrite: { signature: string; idempotencyKey: string; attemptedAtMs: number } | null = null;
 
-  async function sendRequest<Result>(config: AxiosRequestConfig): Promise<Result> {
+  async function sendRequest<Result>(
+    config: AxiosRequestConfig,
+    { idempotencyKey, ...options }: RequestOptions,
+  ): Promise<Result> {
+    const headers = idempotencyKey ? { "Idempotency-Key": idempotencyKey } : {};
     try {
-      return (await axios.request<Result>(config)).data;
+      return (await axios.request<Result>({ ...config, ...options, headers })).data;
     } catch (error) {
       const requestError = convertToRequestError(error, config);
       if (requestError.code === "UNAUTHENTICATED") {
@@ -77,48 +106,42 @@ export function createApiClient({ baseUrl, token, generateUuid, onUnauthenticate
   }
 
   /** A repeat of the previous, unconfirmed write reuses its Idempotency-Key, so that a retry is stored once. */
-  async function sendWrite<Result>(config: AxiosRequestConfig): Promise<Result> {
+  async function sendWrite<Result>(config: AxiosRequestConfig, options: RequestOptions): Promise<Result> {
     const signature = JSON.stringify(config);
     const write = { signature, idempotencyKey: findRetryKey(signature) ?? generateUuid(), attemptedAtMs: Date.now() };
     unconfirmedWrite = write;
-    const result = await sendRequest<Result>({
-      ...config,
-      headers: { "Idempotency-Key": write.idempotencyKey },
-    });
+    const result = await sendRequest<Result>(config, { ...options, idempotencyKey: write.idempotencyKey });
     if (unconfirmedWrite === write) {
       unconfirmedWrite = null;
     }
     return result;
   }
 
-  async function getAllPages<Item>(url: string, params?: object): Promise<Item[]> {
-    const items: Item[] = [];
-    let cursor: string | null = null;
-    do {
-      const page: Page<Item> = await sendRequest({
-        method: "GET",
-        url,
-        params: { ...params, cursor, limit: MAX_PAGE_SIZE },
-      });
-      items.push(...page.items);
-      cursor = page.nextCursor;
-    } while (cursor);
-    return items;
+  function callEndpoint<Result>(
+    endpoint: Endpoint,
+    request: UntypedRequest,
+    options: RequestOptions = {},
+  ): Promise<Result> {
+    const config = buildRequestConfig(endpoint, request);
+    const needsGeneratedKey = endpoint.method !== "GET" && options.idempotencyKey === undefined;
+    return needsGeneratedKey ? sendWrite(config, options) : sendRequest(config, options);
   }
 
-  function callEndpoint<Result>(endpoint: Endpoint, { params, query, body }: UntypedRequest): Promise<Result> {
-    const config = { method: endpoint.method, url: buildEndpointPath(endpoint, params), params: query, data: body };
-    return endpoint.method === "GET" ? sendRequest(config) : sendWrite(config);
+  function downloadBytes(
+    endpoint: Endpoint,
+    request: UntypedRequest,
+    signal?: AbortSignal,
+  ): Promise<Uint8Array<ArrayBuffer>> {
+    return sendRequest(
+      { ...buildRequestConfig(endpoint, request), responseType: "arraybuffer", transformResponse: parseBinaryResponse },
+      { signal, timeout: DOWNLOAD_TIMEOUT_MS },
+    );
   }
 
   return {
-    sendRequest,
     callEndpoint,
-    getAllPages,
-    get: (url, params) => sendRequest({ method: "GET", url, params }),
-    post: (url, data = {}) => sendWrite({ method: "POST", url, data }),
-    put: (url, data) => sendWrite({ method: "PUT", url, data }),
-    patch: (url, data) => sendWrite({ method: "PATCH", url, data }),
-    delete: (url) => sendWrite({ method: "DELETE", url }),
+    uploadForm: (endpoint, request, options) => sendRequest(buildRequestConfig(endpoint, request), options),
+    downloadBytes,
+    sendRequest,
   };
 }

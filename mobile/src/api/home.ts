@@ -1,17 +1,14 @@
-import type { Home } from "@nidelle/contracts";
-import { useQuery, type UseQueryOptions, type UseQueryResult } from "@tanstack/react-query";
+import { homeEndpoints, type Home } from "@nidelle/contracts";
+import { useQuery, type UseQueryResult } from "@tanstack/react-query";
 import { useApiClient } from "./useApi";
-
-function useHomeQueryOptions(): Pick<UseQueryOptions<Home>, "queryKey" | "queryFn" | "meta"> {
-  const api = useApiClient();
-  return { queryKey: ["home"], queryFn: () => api.get<Home>("/home"), meta: { isPersisted: true } };
-}
+import { buildQueryOptions, useEndpointQuery } from "./useEndpoint";
 
 export function useHome(): UseQueryResult<Home> {
-  return useQuery(useHomeQueryOptions());
+  return useEndpointQuery(homeEndpoints.getHome, {}, { isPersisted: true });
 }
 
 /** Unlike useHome, it does not re-render the caller when another part of Home changes. */
 export function useUnreadMessageCount(): number {
-  return useQuery({ ...useHomeQueryOptions(), select: (home) => home.messages.unreadCount }).data ?? 0;
+  const options = buildQueryOptions(useApiClient(), homeEndpoints.getHome, {}, { isPersisted: true });
+  return useQuery({ ...options, select: (home) => home.messages.unreadCount }).data ?? 0;
 }

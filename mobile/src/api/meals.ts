@@ -1,45 +1,49 @@
 import {
   addDays,
-  type CopyMealWeekInput,
-  type CopyMealWeekResult,
-  type CreateMealCheckInput,
-  type CreateMealInput,
+  mealEndpoints,
+  type Allergy,
+  type DietRestriction,
   type Meal,
-  type MealCheck,
-  type UpdateMealInput,
+  type SafetyProfile,
 } from "@nidelle/contracts";
 import { useQuery, type UseQueryResult } from "@tanstack/react-query";
-import { useApiClient, useApiMutation, type ApiMutation, type WithId } from "./useApi";
+import { useEffect } from "react";
+import type { FormQueryState } from "../components/QueryContent";
+import { useApiClient } from "./useApi";
+import { buildQueryOptions, useEndpointList } from "./useEndpoint";
+
+export type DietaryRecord = Allergy | DietRestriction;
+
+/**
+ * The safety profile of every current child in scope. A transfer can bring a child into an educator's scope, so the
+ * query refetches when one of `expectedChildIds` is missing, rather than on every attendance event.
+ */
+export function useSafetyProfiles(expectedChildIds: string[] = []): UseQueryResult<SafetyProfile[]> {
+  const query = useEndpointList(mealEndpoints.listSafetyProfiles, { query: {} }, { isPersisted: true });
+
+  const { data: profiles, refetch } = query;
+  const missingChildIds = profiles && expectedChildIds.filter((childId) => !profiles.some(({ id }) => id === childId));
+  const missingChildKey = missingChildIds?.join();
+  useEffect(() => {
+    if (missingChildKey) {
+      void refetch();
+    }
+  }, [missingChildKey, refetch]);
+
+  return query;
+}
+
+/** Reads the persisted list, so it works offline. Only a child who is not in that list is requested separately. */
+export function useSafetyProfile(childId: string): FormQueryState<SafetyProfile> {
+  const { data: profiles, error, isFetching, isPending, refetch } = useSafetyProfiles();
+  const listedProfile = profiles?.find(({ id }) => id === childId);
+  const recordQuery = useQuery({
+    ...buildQueryOptions(useApiClient(), mealEndpoints.getSafetyProfile, { params: { id: childId } }),
+    enabled: !isPending && !listedProfile,
+  });
+  return listedProfile ? { data: listedProfile, error, isFetching, refetch } : recordQuery;
+}
 
 export function useWeekMeals(weekStart: string): UseQueryResult<Meal[]> {
-  const api = useApiClient();
-  return useQuery({
-    queryKey: ["meals", "week", weekStart],
-    queryFn: () => api.getAllPages<Meal>("/meals", { from: weekStart, to: addDays(weekStart, 6) }),
-  });
-}
-
-export function useCreateMeal(): ApiMutation<CreateMealInput, Meal> {
-  return useApiMutation("meals", (api, input) => api.post("/meals", input));
-}
-
-export function useUpdateMeal(): ApiMutation<WithId<UpdateMealInput>, Meal> {
-  return useApiMutation("meals", (api, { id, ...changes }) => api.patch(`/meals/${id}`, changes));
-}
-
-export function useArchiveMeal(): ApiMutation<string> {
-  return useApiMutation("meals", (api, mealId) => api.delete(`/meals/${mealId}`));
-}
-
-export function useCopyMealWeek(): ApiMutation<CopyMealWeekInput, CopyMealWeekResult> {
-  return useApiMutation("meals", (api, input) => api.post("/meals/copy-week", input));
-}
-
-/** Never queued: only the server can tell that the meal and the allergies are still the ones that were checked. */
-export function useCreateMealCheck(mealId: string): ApiMutation<CreateMealCheckInput, MealCheck> {
-  return useApiMutation("meals", (api, input) => api.post(`/meals/${mealId}/checks`, input));
-}
-
-export function useCancelMealCheck(): ApiMutation<string> {
-  return useApiMutation("meals", (api, checkId) => api.delete(`/meal-checks/${checkId}`));
+  return useEndpointList(mealEndpoints.listMeals, { query: { from: weekStart, to: addDays(weekStart, 6) } });
 }

@@ -1,34 +1,29 @@
-import type {
-  CancelDoseInput,
-  CreateDoseInput,
-  CreateDoseRegisterInput,
-  CreateMedicationInput,
-  Document,
-  DoseQuery,
-  Medication,
-  MedicationDose,
-  UpdateMedicationInput,
-} from "@nidelle/contracts";
-import { useQuery, type UseInfiniteQueryResult, type UseQueryResult } from "@tanstack/react-query";
-import { useApiClient, useApiMutation, usePagedQuery, type ApiMutation, type WithId } from "./useApi";
+import { deriveAttendanceDay, isStaff, medicationEndpoints, type Medication, type Roster } from "@nidelle/contracts";
+import { useQuery, type UseQueryResult } from "@tanstack/react-query";
+import { useSession } from "../auth/useSession";
+import { useStructuralSharing } from "../utils/useStructuralSharing";
+import { useRoster } from "./attendance/queries";
+import { useHome } from "./home";
+import { useApiClient } from "./useApi";
+import { buildListOptions, buildQueryOptions, useEndpointList } from "./useEndpoint";
 
 export function useCurrentMedications(childId?: string): UseQueryResult<Medication[]> {
-  const api = useApiClient();
-  return useQuery({
-    queryKey: ["medications", "current", childId],
-    queryFn: () => api.getAllPages<Medication>("/medications", { childId, filter: "current" }),
-    meta: { dependsOn: ["documents", "children", "attendance"] },
-  });
+  const endpoint = medicationEndpoints.listMedications;
+  return useEndpointList(
+    endpoint,
+    { query: { childId, filter: "current" } },
+    { dependsOn: [...endpoint.dependsOn, "attendance"] },
+  );
 }
 
 /** The current medications in scope, readable offline. Attendance does not refetch it, so `arrivalAt` can be stale. */
 export function usePersistedMedications({ isEnabled = true } = {}): UseQueryResult<Medication[]> {
-  const api = useApiClient();
+  const request = { query: { filter: "current" } } as const;
   return useQuery({
+    ...buildListOptions(useApiClient(), medicationEndpoints.listMedications, request, { isPersisted: true }),
+    // useCurrentMedications sends the same request with other options, so the two cannot share a key.
     queryKey: ["medications", "persisted"],
-    queryFn: () => api.getAllPages<Medication>("/medications", { filter: "current" }),
     enabled: isEnabled,
-    meta: { isPersisted: true, dependsOn: ["documents", "children"] },
   });
 }
 
@@ -37,61 +32,36 @@ export function useCachedMedications(): Medication[] | undefined {
   return usePersistedMedications({ isEnabled: false }).data;
 }
 
-export function usePastMedications(childId?: string): UseInfiniteQueryResult<Medication[]> {
-  return usePagedQuery("medications", "/medications", { childId, filter: "past" });
-}
-
-/** The child's current and past medications. */
-export function useChildMedications(childId: string): UseQueryResult<Medication[]> {
-  const api = useApiClient();
-  return useQuery({
-    queryKey: ["medications", "child", childId],
-    queryFn: () => api.getAllPages<Medication>("/medications", { childId }),
-  });
-}
-
 export function useMedication(medicationId: string): UseQueryResult<Medication> {
-  const api = useApiClient();
   return useQuery({
-    queryKey: ["medications", "record", medicationId],
-    queryFn: () => api.get<Medication>(`/medications/${medicationId}`),
+    ...buildQueryOptions(useApiClient(), medicationEndpoints.getMedication, { params: { id: medicationId } }),
     // Staff decide on a dose from this record, so a cached copy is never displayed.
     gcTime: 0,
-    meta: { dependsOn: ["documents", "children", "attendance"] },
   });
 }
 
-export function useCreateMedication(): ApiMutation<CreateMedicationInput, Medication> {
-  return useApiMutation("medications", (api, input) => api.post("/medications", input));
-}
-
-export function useUpdateMedication(): ApiMutation<WithId<UpdateMedicationInput>, Medication> {
-  return useApiMutation("medications", (api, { id, ...input }) => api.put(`/medications/${id}`, input));
-}
-
-export function useStopMedication(): ApiMutation<string, Medication> {
-  return useApiMutation("medications", (api, medicationId) => api.post(`/medications/${medicationId}/stop`));
-}
-
-export function useDoses(query: Partial<DoseQuery>): UseInfiniteQueryResult<MedicationDose[]> {
-  return usePagedQuery("medications", "/medication-doses", query);
+/** Returns the start of the child's open visit, or null when the child is not present. */
+function findArrivalInstant(roster: Roster | undefined, childId: string): string | null {
+  const events = roster?.children.find(({ id }) => id === childId)?.events ?? [];
+  const lastVisit = deriveAttendanceDay(events).visits.at(-1);
+  return lastVisit?.departureAt === null ? lastVisit.arrivalAt : null;
 }
 
 /**
- * Two doses of a medication have equal bodies, so after a lost response ApiClient would treat the next dose as a
- * retry. The caller therefore passes one `idempotencyKey` for each dose.
+ * Returns, for staff, the scheduled medications of the children who are present on the device's roster. Offline,
+ * Home's list lacks the children who arrived since the last fetch, so the cached medications complete it.
  */
-export function useCreateDose(idempotencyKey: string): ApiMutation<CreateDoseInput, MedicationDose> {
-  const headers = { "Idempotency-Key": idempotencyKey };
-  return useApiMutation("medications", (api, data) =>
-    api.sendRequest({ method: "POST", url: "/medication-doses", data, headers }),
+export function useScheduledMedications(): Medication[] {
+  const { user } = useSession();
+  const { data: roster } = useRoster();
+  const homeMedications = useHome().data?.medications.scheduledMedications ?? [];
+  const cachedMedications = useCachedMedications() ?? [];
+  const missingMedications = cachedMedications.filter(
+    ({ id }) => !homeMedications.some((medication) => medication.id === id),
   );
-}
-
-export function useCancelDose(): ApiMutation<WithId<CancelDoseInput>, MedicationDose> {
-  return useApiMutation("medications", (api, { id, ...input }) => api.post(`/medication-doses/${id}/cancel`, input));
-}
-
-export function useCreateDoseRegister(): ApiMutation<CreateDoseRegisterInput, Document> {
-  return useApiMutation("documents", (api, input) => api.post("/dose-registers", input));
+  const medications = [...homeMedications, ...missingMedications]
+    .filter(({ doseTimes }) => doseTimes.length > 0)
+    .map((medication) => ({ ...medication, arrivalAt: findArrivalInstant(roster, medication.childId) }))
+    .filter(({ arrivalAt }) => arrivalAt !== null);
+  return useStructuralSharing(isStaff(user) ? medications : []);
 }

@@ -1,62 +1,31 @@
-import type {
-  ArchiveDownloadLink,
-  AuditActor,
-  AuditEvent,
-  AuditFilter,
-  ChildArchive,
-  ChildRetention,
-  DeleteAccountInput,
-  RequestArchiveInput,
-  RetentionPolicy,
-} from "@nidelle/contracts";
-import {
-  useMutation,
-  useQuery,
-  useQueryClient,
-  type UseInfiniteQueryResult,
-  type UseQueryResult,
-} from "@tanstack/react-query";
+import { privacyEndpoints, type ChildArchive, type ChildRetention, type DeleteAccountInput } from "@nidelle/contracts";
+import { useMutation, useQuery, useQueryClient, type UseQueryResult } from "@tanstack/react-query";
 import { useAdapters, useRuntime } from "../runtime/useRuntime";
-import { invalidateAllResources } from "./invalidation";
-import { useApiClient, useApiMutation, usePagedQuery, type ApiMutation } from "./useApi";
-import { useApiUrl } from "./useApiUrl";
+import { invalidateAllResources, invalidateResource } from "./invalidation";
+import { useApiClient, useApiUrl, type ApiMutation } from "./useApi";
+import { buildQueryOptions } from "./useEndpoint";
 
 /** A fallback for the socket event, which a disconnected client misses. */
 const PENDING_ARCHIVE_POLL_INTERVAL_MS = 5000;
 
 export function useArchive(childId: string): UseQueryResult<ChildArchive> {
-  const api = useApiClient();
   return useQuery({
-    queryKey: ["archives", childId],
-    queryFn: () => api.get<ChildArchive>(`/children/${childId}/archive`),
+    ...buildQueryOptions(useApiClient(), privacyEndpoints.getArchive, { params: { id: childId } }),
     refetchInterval: ({ state }) => state.data?.status === "pending" && PENDING_ARCHIVE_POLL_INTERVAL_MS,
-    meta: { dependsOn: ["media"] },
   });
-}
-
-export function useRequestArchive(childId: string): ApiMutation<RequestArchiveInput, ChildArchive> {
-  return useApiMutation("archives", (api, input) => api.post(`/children/${childId}/archive`, input));
-}
-
-export function useDeleteArchive(): ApiMutation<string> {
-  return useApiMutation("archives", (api, childId) => api.delete(`/children/${childId}/archive`));
 }
 
 export function useSaveArchive(): ApiMutation<string> {
-  const { archives } = useAdapters();
-  const apiUrl = useApiUrl();
-  return useApiMutation("archives", async (api, childId) => {
-    const { path, fileName } = await api.post<ArchiveDownloadLink>(`/children/${childId}/archive/link`);
-    await archives.saveArchive(apiUrl + path, fileName);
-  });
-}
-
-export function useChildRetention(childId: string): UseQueryResult<ChildRetention> {
   const api = useApiClient();
-  return useQuery({
-    queryKey: ["retention", "child", childId],
-    queryFn: () => api.get<ChildRetention>(`/children/${childId}/retention`),
-    meta: { dependsOn: ["children"] },
+  const apiUrl = useApiUrl();
+  const queryClient = useQueryClient();
+  const { archives } = useAdapters();
+  return useMutation({
+    async mutationFn(childId) {
+      const link = await api.callEndpoint(privacyEndpoints.createDownloadLink, { params: { id: childId } });
+      await archives.saveArchive(apiUrl + link.path, link.fileName);
+    },
+    onSuccess: () => invalidateResource(queryClient, "archives"),
   });
 }
 
@@ -64,36 +33,18 @@ export function useEraseChild(): ApiMutation<string, ChildRetention> {
   const api = useApiClient();
   const queryClient = useQueryClient();
   return useMutation({
-    mutationFn: (childId) => api.post<ChildRetention>(`/children/${childId}/erase`),
+    mutationFn: (childId) => api.callEndpoint(privacyEndpoints.eraseChild, { params: { id: childId } }),
     onSuccess: () => invalidateAllResources(queryClient),
   });
-}
-
-export function useRetentionPolicy(): UseQueryResult<RetentionPolicy> {
-  const api = useApiClient();
-  return useQuery({ queryKey: ["retention", "policy"], queryFn: () => api.get<RetentionPolicy>("/retention-policy") });
-}
-
-export function useUpdateRetentionPolicy(): ApiMutation<RetentionPolicy, RetentionPolicy> {
-  return useApiMutation("retention", (api, policy) => api.put("/retention-policy", policy));
 }
 
 export function useDeleteAccount(): ApiMutation<DeleteAccountInput> {
   const api = useApiClient();
   const { authStore } = useRuntime();
   return useMutation({
-    async mutationFn(input) {
-      await api.post("/auth/delete-account", input);
+    async mutationFn(body) {
+      await api.callEndpoint(privacyEndpoints.deleteOwnAccount, { body });
       await authStore.getState().endSession();
     },
   });
-}
-
-export function useAuditEvents(filter: AuditFilter): UseInfiniteQueryResult<AuditEvent[]> {
-  return usePagedQuery("auditEvents", "/audit-events", filter);
-}
-
-export function useAuditActors(): UseQueryResult<AuditActor[]> {
-  const api = useApiClient();
-  return useQuery({ queryKey: ["auditEvents", "actors"], queryFn: () => api.getAllPages<AuditActor>("/audit-actors") });
 }

@@ -18,7 +18,7 @@ import {
   type UseQueryResult,
 } from "@tanstack/react-query";
 import type { z } from "zod";
-import type { ApiClient } from "./apiClient";
+import type { ApiClient, RequestOptions } from "./apiClient";
 import { invalidateResource } from "./invalidation";
 import { useApiClient } from "./useApi";
 
@@ -28,21 +28,25 @@ export type EndpointMutation<E extends Endpoint> = UseMutationResult<EndpointRes
 type ListEndpoint = Endpoint & { response: z.ZodType<Page<unknown>> };
 type ListItem<E extends ListEndpoint> = z.output<E["response"]>["items"][number];
 
-interface EndpointQueryOptions<E extends Endpoint> {
+interface QueryOptions<Data> {
   queryKey: QueryKey;
-  queryFn(): Promise<EndpointResponse<E>>;
+  queryFn(): Promise<Data>;
   meta: QueryMeta;
 }
 
-/** For a query that needs another option, such as `select` or `enabled`, and for reading or patching the cache. */
+export function buildQueryKey<E extends Endpoint>(endpoint: E, request: EndpointRequest<E>): QueryKey {
+  return [endpoint.resource, endpoint.path, request];
+}
+
+/** For a query that needs another option, such as `select` or `enabled`. */
 export function buildQueryOptions<E extends Endpoint>(
   api: ApiClient,
   endpoint: E,
   request: EndpointRequest<E>,
   meta?: QueryMeta,
-): EndpointQueryOptions<E> {
+): QueryOptions<EndpointResponse<E>> {
   return {
-    queryKey: [endpoint.resource, endpoint.path, request],
+    queryKey: buildQueryKey(endpoint, request),
     queryFn: () => api.callEndpoint(endpoint, request),
     meta: { dependsOn: endpoint.dependsOn, ...meta },
   };
@@ -65,15 +69,15 @@ function fetchPage<E extends ListEndpoint>(
   return api.callEndpoint<ListEndpoint>(endpoint, { ...request, query: { ...request.query, ...pageQuery } });
 }
 
-/** Follows `nextCursor` to the end. Only for a list whose size does not grow with history. */
-export function useEndpointList<E extends ListEndpoint>(
+/** Like buildQueryOptions, for useEndpointList. */
+export function buildListOptions<E extends ListEndpoint>(
+  api: ApiClient,
   endpoint: E,
   request: EndpointRequest<E>,
   meta?: QueryMeta,
-): UseQueryResult<ListItem<E>[]> {
-  const api = useApiClient();
+): QueryOptions<ListItem<E>[]> {
   const options = buildQueryOptions(api, endpoint, request, meta);
-  return useQuery({
+  return {
     ...options,
     queryKey: [...options.queryKey, "list"],
     async queryFn() {
@@ -86,7 +90,16 @@ export function useEndpointList<E extends ListEndpoint>(
       } while (cursor);
       return items;
     },
-  });
+  };
+}
+
+/** Follows `nextCursor` to the end. Only for a list whose size does not grow with history. */
+export function useEndpointList<E extends ListEndpoint>(
+  endpoint: E,
+  request: EndpointRequest<E>,
+  meta?: QueryMeta,
+): UseQueryResult<ListItem<E>[]> {
+  return useQuery(buildListOptions(useApiClient(), endpoint, request, meta));
 }
 
 function flattenPages<Item>(data: InfiniteData<Page<Item>>): Item[] {
@@ -112,11 +125,11 @@ export function useEndpointPages<E extends ListEndpoint>(
 }
 
 /** A write that refetches the endpoint's resource when it succeeds. */
-export function useEndpointMutation<E extends Endpoint>(endpoint: E): EndpointMutation<E> {
+export function useEndpointMutation<E extends Endpoint>(endpoint: E, options?: RequestOptions): EndpointMutation<E> {
   const api = useApiClient();
   const queryClient = useQueryClient();
   return useMutation({
-    mutationFn: (request: EndpointRequest<E>) => api.callEndpoint(endpoint, request),
+    mutationFn: (request: EndpointRequest<E>) => api.callEndpoint(endpoint, request, options),
     onSuccess: () => invalidateResource(queryClient, endpoint.resource),
   });
 }

@@ -1,5 +1,6 @@
+import { accountEndpoints } from "@nidelle/contracts";
 import { useEffect } from "react";
-import { useIdentity } from "../api/auth";
+import { useEndpointQuery } from "../api/useEndpoint";
 import { useConnectionStatus } from "../realtime/useSocket";
 import { useAuthState } from "./useAuthState";
 
@@ -7,7 +8,7 @@ const OFFLINE_POLL_INTERVAL_MS = 30_000;
 
 /** Copies the server's current user and facility into the stored session. */
 export function useIdentitySync(): void {
-  const { data: identity, refetch } = useIdentity();
+  const { data: identity, refetch } = useEndpointQuery(accountEndpoints.getIdentity, {});
   const updateIdentity = useAuthState((state) => state.updateIdentity);
   const isOffline = useConnectionStatus() === "offline";
 

@@ -1,4 +1,4 @@
-import type { Media, UploadMediaInput } from "@nidelle/contracts";
+import { mediaEndpoints, type Media, type UploadMediaInput } from "@nidelle/contracts";
 import type { MediaAdapter } from "../adapters/mediaAdapters";
 import type { ApiClient } from "../api/apiClient";
 import type { LocalMedia } from "./localMedia";
@@ -45,15 +45,16 @@ export async function uploadLocalMedia(
   // axios throttles progress events, so the last one can arrive after the request has failed.
   let progressListener = onProgress;
   try {
-    return await api.sendRequest<Media>({
-      method: "POST",
-      url: "/media",
-      data: form,
-      headers: { "Idempotency-Key": idempotencyKey },
-      signal,
-      timeout: BASE_UPLOAD_TIMEOUT_MS + Math.ceil(file.sizeBytes / MIN_UPLOAD_BYTES_PER_MS),
-      onUploadProgress: ({ progress = 0 }) => progressListener?.(Math.min(progress, 1)),
-    });
+    return await api.uploadForm(
+      mediaEndpoints.uploadMedia,
+      { body: form },
+      {
+        idempotencyKey,
+        signal,
+        timeout: BASE_UPLOAD_TIMEOUT_MS + Math.ceil(file.sizeBytes / MIN_UPLOAD_BYTES_PER_MS),
+        onUploadProgress: ({ progress = 0 }) => progressListener?.(Math.min(progress, 1)),
+      },
+    );
   } finally {
     progressListener = undefined;
   }

@@ -1,3 +1,4 @@
+import { mediaEndpoints } from "@nidelle/contracts";
 import type { OutboxKind } from "../offline/outboxEntry";
 import type { PersistedMedia } from "./persistedMedia";
 import type { UploadFields } from "./uploadLocalMedia";
@@ -8,4 +9,7 @@ export interface QueuedUpload {
 }
 
 /** The id of an entry equals the id of its media item, so that other entries can depend on it. */
-export const UPLOAD_MEDIA: OutboxKind<QueuedUpload> = { name: "media.upload", resource: "media", queueName: "upload" };
+export const UPLOAD_MEDIA: OutboxKind<typeof mediaEndpoints.uploadMedia, QueuedUpload> = {
+  name: "media.upload",
+  endpoint: mediaEndpoints.uploadMedia,
+};

@@ -24,8 +24,6 @@ export function useMediaUpload(): MediaUploader {
     async enqueueUpload(file, fields) {
       await outbox.enqueueEntry(UPLOAD_MEDIA, {
         id: file.id,
-        method: "POST",
-        url: "/media",
         body: { file: await persistMedia(adapter, file), fields },
         description: { key: `media:kinds.${file.kind}` },
       });

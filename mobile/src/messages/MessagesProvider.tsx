@@ -1,7 +1,7 @@
 import { useQueryClient } from "@tanstack/react-query";
 import { useEffect, useState, type ReactElement, type ReactNode } from "react";
 import { invalidateResource } from "../api/invalidation";
-import { applyPresence, applyReadReceipt, insertCachedMessage, replaceCachedMessage } from "../api/messageCache";
+import { applyPresence, applyReadReceipt, insertCachedMessage, replaceCachedMessage } from "../api/messages/cache";
 import { useSession } from "../auth/useSession";
 import { useToast } from "../components/Toast";
 import { useOutbox } from "../offline/useOutbox";

@@ -1,10 +1,10 @@
-import type { NotificationTarget } from "@nidelle/contracts";
+import { notificationEndpoints, type NotificationTarget } from "@nidelle/contracts";
 import { NavigationContainerRefContext } from "@react-navigation/native";
 import { useContext, useEffect, useEffectEvent } from "react";
 import { useTranslation } from "react-i18next";
-import { useSwitchProfile } from "../api/auth";
-import { useMarkNotificationRead } from "../api/notifications";
+import { useSwitchProfile } from "../api/accounts";
 import { hasErrorCode } from "../api/requestError";
+import { useEndpointMutation } from "../api/useEndpoint";
 import { useSession } from "../auth/useSession";
 import { useToast } from "../components/Toast";
 import { buildTargetAction } from "../notifications/buildTargetAction";
@@ -20,16 +20,16 @@ export function useNotificationNavigation(): void {
   const { user } = useSession();
   const { pendingNotification, setPendingNotification } = usePendingNotification();
   const { showToast, showError } = useToast();
-  const markRead = useMarkNotificationRead();
+  const markRead = useEndpointMutation(notificationEndpoints.markNotificationRead);
   const switchProfile = useSwitchProfile();
 
   /** A known target does not wait for the server, so that it also opens offline. */
   async function resolveTarget({ notificationId, target }: PendingNotification): Promise<NotificationTarget> {
     if (notificationId && !target) {
-      return (await markRead.mutateAsync(notificationId)).target;
+      return (await markRead.mutateAsync({ params: { id: notificationId } })).target;
     }
     if (notificationId) {
-      markRead.mutate(notificationId);
+      markRead.mutate({ params: { id: notificationId } });
     }
     return target ?? INBOX_TARGET;
   }

@@ -3,7 +3,7 @@ import { useEffect, useState } from "react";
 import { useTranslation } from "react-i18next";
 import type { ScheduledReminder } from "../adapters/notificationAdapters";
 import { useHome } from "../api/home";
-import { useScheduledMedications } from "../api/useScheduledMedications";
+import { useScheduledMedications } from "../api/medications";
 import { useSession } from "../auth/useSession";
 import { useFormatters } from "../i18n/useFormatters";
 import { useAdapters } from "../runtime/useRuntime";

@@ -1,3 +1,4 @@
+import { operationEndpoints } from "@nidelle/contracts";
 import { useMutation, useQueryClient } from "@tanstack/react-query";
 import { Component, type ReactElement, type ReactNode } from "react";
 import { View } from "react-native";
@@ -8,7 +9,7 @@ function RenderErrorScreen({ error, onReset }: { error: Error; onReset(): void }
   const api = useApiClient();
   const queryClient = useQueryClient();
   const recovery = useMutation({
-    mutationFn: () => api.get("/health"),
+    mutationFn: () => api.callEndpoint(operationEndpoints.getHealth, {}),
     // Offline, the cache is the only copy of the roster, so it is deleted only when it can be fetched again.
     onSuccess: () => queryClient.removeQueries(),
     onSettled: onReset,

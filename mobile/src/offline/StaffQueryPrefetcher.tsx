@@ -1,10 +1,10 @@
 import type { ReactElement } from "react";
-import { useAccidentWitnesses } from "../api/accidentReports";
 import { useChildren } from "../api/children";
-import { useGrids } from "../api/grids";
-import { useLogbookOverview, useLogbookTemplate } from "../api/logbook";
+import { useGrids } from "../api/development";
+import { useLogbookOverview, useLogbookTemplate } from "../api/logbook/queries";
 import { useTaggingOptions } from "../api/media";
 import { usePersistedMedications } from "../api/medications";
+import { useAccidentWitnesses } from "../api/paperwork";
 import { useSession } from "../auth/useSession";
 
 function LogbookOverviewPrefetcher(): null {

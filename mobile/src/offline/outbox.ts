@@ -1,4 +1,5 @@
-import type { Clock, ResourceName } from "@nidelle/contracts";
+import { buildEndpointPath, type Clock, type ResourceName } from "@nidelle/contracts";
+import axios from "axios";
 import type { ApiClient } from "../api/apiClient";
 import { hasErrorCode, isRetryableError, RequestError } from "../api/requestError";
 import {
@@ -6,9 +7,12 @@ import {
   hasUnsentDependency,
   QUEUE_NAMES,
   removeEntry,
+  type EntryFields,
   type NewOutboxEntry,
   type OutboxEntry,
   type OutboxKind,
+  type QueueableEndpoint,
+  type QueuedBody,
   type QueueName,
 } from "./outboxEntry";
 import type { OutboxStore } from "./outboxStore";
@@ -82,7 +86,10 @@ export class Outbox {
   }
 
   /** Resolves once the entry is persisted. A later rejection appears in the pending list. */
-  async enqueueEntry<Body extends object>(kind: OutboxKind<Body>, newEntry: NewOutboxEntry<Body>): Promise<void> {
+  async enqueueEntry<E extends QueueableEndpoint, Body extends QueuedBody<E>>(
+    kind: OutboxKind<E, Body>,
+    newEntry: NewOutboxEntry<E, NoInfer<Body>>,
+  ): Promise<void> {
     await this.addEntry(this.buildEntry(kind, newEntry));
   }
 
@@ -90,9 +97,9 @@ export class Outbox {
    * Like enqueueEntry, but also waits briefly for the response while the device is online. If the server rejects a
    * new entry in that time, the entry is removed and the error is thrown, for the open form to display.
    */
-  async submitEntry<Body extends object>(
-    kind: OutboxKind<Body>,
-    newEntry: NewOutboxEntry<Body>,
+  async submitEntry<E extends QueueableEndpoint, Body extends QueuedBody<E>>(
+    kind: OutboxKind<E, Body>,
+    newEntry: NewOutboxEntry<E, NoInfer<Body>>,
   ): Promise<SubmissionResult> {
     const entry = this.buildEntry(kind, newEntry);
     const { entries } = this.store.getState();
@@ -134,11 +141,24 @@ export class Outbox {
     void this.flushEntries();
   }
 
-  private buildEntry<Body extends object>(kind: OutboxKind<Body>, newEntry: NewOutboxEntry<Body>): OutboxEntry {
+  private buildEntry<E extends QueueableEndpoint, Body extends QueuedBody<E>>(
+    { endpoint, ...kind }: OutboxKind<E, Body>,
+    newEntry: NewOutboxEntry<E, Body>,
+  ): OutboxEntry {
     const { clock, generateUuid } = this.options;
-    const { id = generateUuid(), orderingKey = id } = newEntry;
-    const createdAt = clock.getCurrentTime().toISOString();
-    return { ...newEntry, id, orderingKey, kind, idempotencyKey: generateUuid(), createdAt, status: "pending" };
+    const { params, query, ...fields }: EntryFields<object> & { params?: object; query?: object } = newEntry;
+    const { id = generateUuid(), orderingKey = id } = fields;
+    return {
+      ...fields,
+      id,
+      orderingKey,
+      kind: { ...kind, resource: endpoint.resource, queueName: endpoint.isUpload ? "upload" : "request" },
+      method: endpoint.method,
+      url: axios.getUri({ url: buildEndpointPath(endpoint, params), params: query }),
+      idempotencyKey: generateUuid(),
+      createdAt: clock.getCurrentTime().toISOString(),
+      status: "pending",
+    };
   }
 
   private async addEntry(entry: OutboxEntry): Promise<void> {
@@ -256,7 +276,7 @@ export class Outbox {
 
   private sendRequest({ kind, method, url, body, idempotencyKey }: OutboxEntry, isLive: boolean): Promise<void> {
     const data = kind.hasOfflineFlag && !isLive ? { ...body, recordedOffline: true } : body;
-    return this.options.api.sendRequest({ method, url, data, headers: { "Idempotency-Key": idempotencyKey } });
+    return this.options.api.sendRequest({ method, url, data }, { idempotencyKey });
   }
 
   private async sendUpload(entry: OutboxEntry): Promise<void> {

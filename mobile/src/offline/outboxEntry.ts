@@ -1,4 +1,5 @@
-import type { ResourceName } from "@nidelle/contracts";
+import type { Endpoint, EndpointRequest, ResourceName } from "@nidelle/contracts";
+import type { z } from "zod";
 import type { RequestErrorCode } from "../api/requestError";
 import type { namespaces } from "../i18n/namespaces";
 
@@ -6,13 +7,16 @@ export const QUEUE_NAMES = ["request", "upload"] as const;
 /** Queues are flushed independently, so that an upload never delays a JSON request. */
 export type QueueName = (typeof QUEUE_NAMES)[number];
 
-/** A type of queued write. A feature declares one constant for each; `Body` types its entries. */
-export interface OutboxKind<Body extends object> {
+export type QueueableEndpoint = Endpoint & { isQueueable: true };
+
+/** The body of a queued upload describes a local file, from which UploadSender builds the request. */
+export type QueuedBody<E> = E extends { body: z.ZodType; isUpload?: never } ? z.input<E["body"]> & object : object;
+
+/** A type of queued write. A feature declares one constant for each; `Body` can narrow the endpoint's body. */
+export interface OutboxKind<E extends QueueableEndpoint, Body extends QueuedBody<E> = QueuedBody<E>> {
   /** Unique, and stable across app versions: it is persisted with each entry. */
   name: string;
-  /** Refetched after an entry is sent. */
-  resource: ResourceName;
-  queueName: QueueName;
+  endpoint: E;
   /** Adds `recordedOffline: true` to the body, unless a caller of `submitEntry` is waiting for the response. */
   hasOfflineFlag?: boolean;
   /**
@@ -22,7 +26,7 @@ export interface OutboxKind<Body extends object> {
   dependencyField?: keyof Body & string;
 }
 
-export interface NewOutboxEntry<Body extends object> {
+export interface EntryFields<Body> {
   /** Usually the id of the record to create; the default is a new UUID. An entry with the same id is replaced. */
   id?: string;
   /**
@@ -30,8 +34,6 @@ export interface NewOutboxEntry<Body extends object> {
    * discarded with it.
    */
   targetId?: string;
-  method: "POST" | "PUT" | "PATCH" | "DELETE";
-  url: string;
   /** Must be JSON-serializable. */
   body: Body;
   /** Entries with the same key, usually a child id, are sent in order. The default is the entry's id. */
@@ -42,15 +44,29 @@ export interface NewOutboxEntry<Body extends object> {
   editRoute?: { name: string; params?: Record<string, string> };
 }
 
+export type NewOutboxEntry<E extends QueueableEndpoint, Body = QueuedBody<E>> = EntryFields<Body> &
+  Omit<EndpointRequest<E>, "body">;
+
+interface PersistedKind {
+  name: string;
+  /** Refetched after the entry is sent. */
+  resource: ResourceName;
+  queueName: QueueName;
+  hasOfflineFlag?: boolean;
+  dependencyField?: string;
+}
+
 export interface OutboxRejection {
   code: RequestErrorCode;
   details: Record<string, unknown>;
 }
 
-export interface OutboxEntry<Body extends object = object> extends NewOutboxEntry<Body> {
+export interface OutboxEntry<Body = object> extends EntryFields<Body> {
   id: string;
   orderingKey: string;
-  kind: Omit<OutboxKind<Body>, "dependencyField"> & { dependencyField?: string };
+  kind: PersistedKind;
+  method: Endpoint["method"];
+  url: string;
   idempotencyKey: string;
   /** The device time at which the entry was queued. */
   createdAt: string;
@@ -62,9 +78,9 @@ export interface OutboxEntry<Body extends object = object> extends NewOutboxEntr
   sentAtMs?: number;
 }
 
-export function isEntryOfKind<Body extends object>(
+export function isEntryOfKind<E extends QueueableEndpoint, Body extends QueuedBody<E>>(
   entry: OutboxEntry,
-  kind: OutboxKind<Body>,
+  kind: OutboxKind<E, Body>,
 ): entry is OutboxEntry<Body> {
   return entry.kind.name === kind.name;
 }

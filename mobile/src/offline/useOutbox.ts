@@ -3,7 +3,14 @@ import { useStore } from "zustand";
 import { useShallow } from "zustand/react/shallow";
 import { useRequiredContext } from "../utils/useRequiredContext";
 import type { Outbox } from "./outbox";
-import { isEntryOfKind, isUnsent, type OutboxEntry, type OutboxKind } from "./outboxEntry";
+import {
+  isEntryOfKind,
+  isUnsent,
+  type OutboxEntry,
+  type OutboxKind,
+  type QueueableEndpoint,
+  type QueuedBody,
+} from "./outboxEntry";
 
 export const OutboxContext = createContext<Outbox | null>(null);
 
@@ -28,8 +35,8 @@ export function useUnsentEntries(): OutboxEntry[] {
  * The entries of `kind` to apply over a query's data, oldest first: those that are pending, and those that were sent
  * after the query's `dataUpdatedAt`. The data can already contain an entry's record, so apply entries by record id.
  */
-export function usePendingEntries<Body extends object>(
-  kind: OutboxKind<Body>,
+export function usePendingEntries<E extends QueueableEndpoint, Body extends QueuedBody<E>>(
+  kind: OutboxKind<E, Body>,
   dataUpdatedAt = Infinity,
 ): OutboxEntry<Body>[] {
   return useEntries((entries) =>

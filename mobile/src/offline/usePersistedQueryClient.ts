@@ -1,10 +1,11 @@
-import { DAY_MS, type Session } from "@nidelle/contracts";
+import { DAY_MS, homeEndpoints, type Session } from "@nidelle/contracts";
 import { createAsyncStoragePersister } from "@tanstack/query-async-storage-persister";
 import type { Query, QueryClient } from "@tanstack/react-query";
 import { persistQueryClient, type PersistedClient } from "@tanstack/react-query-persist-client";
 import { useEffect, useState } from "react";
 import appVersion from "../../appVersion.json";
 import { createQueryClient } from "../api/queryClient";
+import { buildQueryKey } from "../api/useEndpoint";
 import { useRuntime } from "../runtime/useRuntime";
 
 export const QUERY_CACHE_STORAGE_KEY = "nidelle.queryCache";
@@ -14,7 +15,7 @@ const QUERY_RETENTION_MS = 3 * DAY_MS;
 
 /** Home is refetched after every change and reconnection, so its age is the age of the device's data. */
 export function getLastSyncTimeMs(queryClient: QueryClient): number {
-  return queryClient.getQueryState(["home"])?.dataUpdatedAt ?? 0;
+  return queryClient.getQueryState(buildQueryKey(homeEndpoints.getHome, {}))?.dataUpdatedAt ?? 0;
 }
 
 /** Retention counts back from the last sync, so that nothing expires while the device is offline. */

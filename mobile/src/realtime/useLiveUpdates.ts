@@ -1,8 +1,8 @@
-import type { ResourceName } from "@nidelle/contracts";
+import { buildEndpointPath, operationEndpoints, type ResourceName } from "@nidelle/contracts";
 import { useQueryClient } from "@tanstack/react-query";
 import { useEffect, useRef, useState } from "react";
 import { invalidateAllResources, invalidateResource } from "../api/invalidation";
-import { useApiUrl } from "../api/useApiUrl";
+import { useApiUrl } from "../api/useApi";
 import { useToday } from "../auth/useSession";
 import { useAdapters } from "../runtime/useRuntime";
 import { useForegroundEffect } from "../utils/useForegroundEffect";
@@ -15,7 +15,7 @@ const REFETCH_INTERVAL_MS = 300;
 /** Keeps the socket open, and refetches the queries that a frame or the facility's midnight makes stale. */
 export function useLiveUpdates(): void {
   const adapters = useAdapters();
-  const healthUrl = `${useApiUrl()}/health`;
+  const healthUrl = useApiUrl() + buildEndpointPath(operationEndpoints.getHealth);
   const socketClient = useSocketClient();
   const queryClient = useQueryClient();
   const today = useToday();

@@ -1,8 +1,8 @@
 import { randomUUID } from "node:crypto";
 import { once } from "node:events";
 import { createServer } from "node:http";
+import { facilityEndpoints, mediaEndpoints } from "@nidelle/contracts";
 import { createApiClient } from "../apiClient";
-import { downloadBytes } from "../downloadBytes";
 
 let httpServer;
 
@@ -25,10 +25,10 @@ async function repeatFailedWrite(delayMinutes) {
     response.writeHead(502).end();
   });
 
-  await Promise.allSettled([api.post("/groups", { name: "Papillons" })]);
+  await Promise.allSettled([api.callEndpoint(facilityEndpoints.createGroup, { body: { name: "Papillons" } })]);
   const repeatTimeMs = Date.now() + delayMinutes * 60_000;
   jest.spyOn(Date, "now").mockReturnValue(repeatTimeMs);
-  await Promise.allSettled([api.post("/groups", { name: "Papillons" })]);
+  await Promise.allSettled([api.callEndpoint(facilityEndpoints.createGroup, { body: { name: "Papillons" } })]);
   return idempotencyKeys;
 }
 
@@ -50,5 +50,5 @@ it("decodes the error of a binary download as UTF-8", async () => {
     response.writeHead(404, { "Content-Type": "application/json" }).end(JSON.stringify({ error })),
   );
 
-  await expect(downloadBytes(api, "/media/id")).rejects.toMatchObject(error);
+  await expect(api.downloadBytes(mediaEndpoints.streamMedia, { params: { id: "id" } })).rejects.toMatchObject(error);
 });

@@ -1,8 +1,8 @@
-import { isDocumentClosed, type Authorization, type Document } from "@nidelle/contracts";
+import { documentEndpoints, isDocumentClosed, type Authorization, type Document } from "@nidelle/contracts";
 import type { ReactElement } from "react";
 import { useTranslation } from "react-i18next";
-import { useSendAuthorization, useWithdrawAuthorization } from "../../api/authorizations";
 import { useDocument } from "../../api/documents";
+import { useEndpointMutation } from "../../api/useEndpoint";
 import { useSession } from "../../auth/useSession";
 import { Button } from "../Button";
 import { DestructiveButton } from "../ConfirmDialog";
@@ -21,8 +21,8 @@ function ResponseDetails({
   const { t } = useTranslation("documents");
   const { role } = useSession().user;
   const { formatDateTime } = useFormatters();
-  const sendAuthorization = useSendAuthorization();
-  const withdrawAuthorization = useWithdrawAuthorization();
+  const sendAuthorization = useEndpointMutation(documentEndpoints.sendAuthorization);
+  const withdrawAuthorization = useEndpointMutation(documentEndpoints.withdrawAuthorization);
   const { id, kind, isSent, hasGuardianWithoutRequest, withdrawnAt, withdrawnByName } = authorization;
   const isOpen = !isDocumentClosed(document);
   // A deactivated guardian receives no request, and France still requires their signature for photos.
@@ -51,7 +51,7 @@ function ResponseDetails({
           icon="paper-plane-outline"
           label={t(isSent ? "authorizations.sendToNewGuardians" : "authorizations.send")}
           isLoading={sendAuthorization.isPending}
-          onPress={() => sendAuthorization.mutate(id)}
+          onPress={() => sendAuthorization.mutate({ params: { id } })}
         />
       )}
       {isOpen && role === "guardian" && document.signatures.length > 0 && (
@@ -62,7 +62,7 @@ function ResponseDetails({
             kind === "photo" ? "authorizations.withdrawPhotoConsequence" : "authorizations.withdrawConsequence",
           )}
           confirmLabel={t("authorizations.confirmWithdraw")}
-          onConfirm={() => withdrawAuthorization.mutateAsync(id)}
+          onConfirm={() => withdrawAuthorization.mutateAsync({ params: { id } })}
         />
       )}
     </>

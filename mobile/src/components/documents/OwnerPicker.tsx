@@ -2,7 +2,7 @@ import { getFullName, isStaff, matchesSearch } from "@nidelle/contracts";
 import { useState, type ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { useChildren } from "../../api/children";
-import { useUsers } from "../../api/users";
+import { useUsers } from "../../api/facility";
 import { AppText } from "../AppText";
 import { Avatar } from "../Avatar";
 import { Card } from "../Card";

@@ -1,7 +1,7 @@
-import { HOUSEHOLD_DOCUMENT_KINDS, type Document } from "@nidelle/contracts";
+import { documentEndpoints, HOUSEHOLD_DOCUMENT_KINDS, type Document } from "@nidelle/contracts";
 import { useState, type ReactElement } from "react";
 import { useTranslation } from "react-i18next";
-import { useSendDocument, useSignerCandidates } from "../../api/documents";
+import { useEndpointList, useEndpointMutation } from "../../api/useEndpoint";
 import { ConfirmDialog } from "../ConfirmDialog";
 import { Notice } from "../Notice";
 import { QueryContent } from "../QueryContent";
@@ -16,8 +16,8 @@ interface SendDocumentDialogProps {
 
 export function SendDocumentDialog({ document, defaultSignerId, onClose }: SendDocumentDialogProps): ReactElement {
   const { t } = useTranslation("documents");
-  const candidatesQuery = useSignerCandidates(document.id);
-  const sendDocument = useSendDocument();
+  const candidatesQuery = useEndpointList(documentEndpoints.listSignerCandidates, { params: { id: document.id } });
+  const sendDocument = useEndpointMutation(documentEndpoints.sendDocument);
   const [selectedIds, setSelectedIds] = useState(
     document.signers.length === 0 && defaultSignerId ? [defaultSignerId] : document.signers.map(({ userId }) => userId),
   );
@@ -31,7 +31,7 @@ export function SendDocumentDialog({ document, defaultSignerId, onClose }: SendD
       consequence={t("signatures.sendConsequence")}
       confirmLabel={t("signatures.confirmSend")}
       isConfirmDisabled={signerIds.length === 0}
-      onConfirm={() => sendDocument.mutateAsync({ id: document.id, signerIds })}
+      onConfirm={() => sendDocument.mutateAsync({ params: { id: document.id }, body: { signerIds } })}
       onClose={onClose}
     >
       {HOUSEHOLD_DOCUMENT_KINDS.includes(document.kind) && (

@@ -1,8 +1,9 @@
-import { isDocumentClosed, type Document, type DocumentSigner } from "@nidelle/contracts";
+import { documentEndpoints, isDocumentClosed, type Document, type DocumentSigner } from "@nidelle/contracts";
 import { useState, type ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { View } from "react-native";
-import { useDocument, useRemindSigners } from "../../api/documents";
+import { useDocument } from "../../api/documents";
+import { useEndpointMutation } from "../../api/useEndpoint";
 import { AppText } from "../AppText";
 import { Avatar } from "../Avatar";
 import { Badge } from "../Badge";
@@ -73,7 +74,7 @@ export function SignatureStatus({ document, defaultSignerId }: SignatureStatusPr
   const { t } = useTranslation("documents");
   const navigation = useAppNavigation();
   const { showToast, showError } = useToast();
-  const remindSigners = useRemindSigners();
+  const remindSigners = useEndpointMutation(documentEndpoints.remindSigners);
   const [isSending, setIsSending] = useState(false);
   const isReadOnly = useIsChildReadOnly(document.ownerId);
   const isAwaited = document.status === "awaiting_signature" && !isDocumentClosed(document);
@@ -81,10 +82,13 @@ export function SignatureStatus({ document, defaultSignerId }: SignatureStatusPr
   const isSendingDue = document.status === "draft" && defaultSignerId !== undefined && !document.canSign;
 
   function sendReminder(): void {
-    remindSigners.mutate(document.id, {
-      onSuccess: () => showToast({ message: t("signatures.reminded") }),
-      onError: showError,
-    });
+    remindSigners.mutate(
+      { params: { id: document.id } },
+      {
+        onSuccess: () => showToast({ message: t("signatures.reminded") }),
+        onError: showError,
+      },
+    );
   }
 
   return (

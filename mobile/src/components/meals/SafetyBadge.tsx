@@ -1,8 +1,8 @@
 import type { ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { Pressable } from "react-native";
+import { useSafetyProfiles } from "../../api/meals";
 import { useCachedMedications } from "../../api/medications";
-import { useSafetyProfiles } from "../../api/safetyProfiles";
 import { AppText } from "../AppText";
 import type { BadgeAppearance } from "../Badge";
 import { Icon } from "../Icon";

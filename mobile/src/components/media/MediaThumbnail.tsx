@@ -54,7 +54,7 @@ export function MediaThumbnail({ media, onPress }: MediaThumbnailProps): ReactEl
   const { t } = useTranslation("media");
   const navigation = useAppNavigation();
   const { formatDateTime } = useFormatters();
-  const { data: uri } = useImageUri(media.hasThumbnail ? `/media/${media.id}/thumbnail` : null);
+  const { data: uri } = useImageUri(media, "thumbnail");
   return (
     <Pressable
       role="button"

@@ -1,17 +1,17 @@
+import { logbookEndpoints } from "@nidelle/contracts";
 import { waitFor } from "@testing-library/react-native";
 import { createDeviceAdapters } from "../../../jest/adapters/deviceAdapters";
 import { RequestError } from "../../api/requestError";
 import { Outbox } from "../outbox";
 import { createOutboxStore } from "../outboxStore";
 
-const REQUEST = { name: "request", resource: "attendance", queueName: "request", hasOfflineFlag: true };
-const UPLOAD = { name: "upload", resource: "media", queueName: "upload" };
-const OBSERVATION = {
-  name: "observation",
-  resource: "observations",
-  queueName: "request",
-  dependencyField: "mediaIds",
-};
+function buildEndpoint(resource, fields = {}) {
+  return { method: "POST", path: ":id", resource, ...fields };
+}
+
+const REQUEST = { name: "request", endpoint: buildEndpoint("attendance"), hasOfflineFlag: true };
+const UPLOAD = { name: "upload", endpoint: buildEndpoint("media", { isUpload: true }) };
+const OBSERVATION = { name: "observation", endpoint: buildEndpoint("observations"), dependencyField: "mediaIds" };
 
 let adapters;
 let outbox;
@@ -40,7 +40,7 @@ function createOutbox() {
 }
 
 function buildEntry(id, fields = {}) {
-  return { id, method: "POST", url: id, body: {}, description: { key: "offline:outbox.untitledEntry" }, ...fields };
+  return { id, params: { id }, body: {}, description: { key: "offline:outbox.untitledEntry" }, ...fields };
 }
 
 function buildError(code) {
@@ -61,6 +61,27 @@ function suspendNextCall(mock) {
   mock.mockReturnValueOnce(new Promise((resolve) => (resumeCall = resolve)));
   return resumeCall;
 }
+
+it("persists the method and URL of the kind's endpoint in place of the endpoint", async () => {
+  const kind = { name: "logbookItem.delete", endpoint: logbookEndpoints.deleteItem };
+
+  await outbox.enqueueEntry(kind, buildEntry("item", { query: { childId: "child" } }));
+
+  expect(JSON.parse(storage.values.get("outbox"))).toEqual([
+    {
+      id: "item",
+      orderingKey: "item",
+      kind: { name: "logbookItem.delete", resource: "logbook", queueName: "request" },
+      method: "DELETE",
+      url: "/logbook-items/item?childId=child",
+      body: {},
+      description: { key: "offline:outbox.untitledEntry" },
+      idempotencyKey: expect.any(String),
+      createdAt: expect.any(String),
+      status: "pending",
+    },
+  ]);
+});
 
 it("sends an entry that is added during a flush", async () => {
   const resumeCall = suspendNextCall(sendRequest);

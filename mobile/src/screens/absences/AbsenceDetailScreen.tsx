@@ -1,7 +1,13 @@
-import { getFullName, getGuardianAbsencePermissions, isAbsenceActive, type Absence } from "@nidelle/contracts";
+import {
+  absenceEndpoints,
+  getFullName,
+  getGuardianAbsencePermissions,
+  isAbsenceActive,
+  type Absence,
+} from "@nidelle/contracts";
 import type { ReactElement } from "react";
 import { useTranslation } from "react-i18next";
-import { useAbsence, useUpdateAbsence } from "../../api/absences";
+import { useEndpointMutation, useEndpointQuery } from "../../api/useEndpoint";
 import { useSession, useToday } from "../../auth/useSession";
 import { Avatar } from "../../components/Avatar";
 import { Button } from "../../components/Button";
@@ -24,7 +30,7 @@ function AbsenceActions({ absence }: { absence: Absence }): ReactElement {
   const navigation = useAppNavigation();
   const { user } = useSession();
   const today = useToday();
-  const updateAbsence = useUpdateAbsence();
+  const updateAbsence = useEndpointMutation(absenceEndpoints.updateAbsence);
   const isManager = user.role === "manager";
   const { canEdit, canCancel } = isManager
     ? { canEdit: isAbsenceActive(absence), canCancel: isAbsenceActive(absence) }
@@ -47,7 +53,7 @@ function AbsenceActions({ absence }: { absence: Absence }): ReactElement {
           question={t("cancelQuestion")}
           consequence={t("cancelConsequence", { name: absence.firstName })}
           confirmLabel={t("cancelConfirm")}
-          onConfirm={() => updateAbsence.mutateAsync({ id: absence.id, status: "cancelled" })}
+          onConfirm={() => updateAbsence.mutateAsync({ params: { id: absence.id }, body: { status: "cancelled" } })}
         />
       )}
     </>
@@ -83,7 +89,7 @@ function AbsenceDetails({ absence }: { absence: Absence }): ReactElement {
 
 export function AbsenceDetailScreen({ route }: ScreenProps<"AbsenceDetail">): ReactElement {
   const { t } = useTranslation("absences");
-  const absenceQuery = useAbsence(route.params.absenceId);
+  const absenceQuery = useEndpointQuery(absenceEndpoints.getAbsence, { params: { id: route.params.absenceId } });
   return (
     <Screen title={t("detailTitle")}>
       <ScrollContent onRefresh={absenceQuery.refetch}>

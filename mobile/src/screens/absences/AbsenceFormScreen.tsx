@@ -1,5 +1,6 @@
 import {
   ABSENCE_KINDS,
+  absenceEndpoints,
   createAbsenceBatchSchema,
   hasAddedDays,
   type Absence,
@@ -9,8 +10,8 @@ import {
 import type { ReactElement } from "react";
 import { useController } from "react-hook-form";
 import { useTranslation } from "react-i18next";
-import { useAbsence, useCreateAbsences, useUpdateAbsence } from "../../api/absences";
 import { useChildren } from "../../api/children";
+import { useEndpointMutation, useEndpointQuery } from "../../api/useEndpoint";
 import { useSession, useToday } from "../../auth/useSession";
 import { ChoiceField } from "../../components/form/ChoiceField";
 import { FormLoader } from "../../components/form/FormLoader";
@@ -35,8 +36,8 @@ function AbsenceForm({ initialChildIds, selectableChildren, absence }: AbsenceFo
   const today = useToday();
   const isManager = useSession().user.role === "manager";
   const { showToast } = useToast();
-  const createAbsences = useCreateAbsences();
-  const updateAbsence = useUpdateAbsence();
+  const createAbsences = useEndpointMutation(absenceEndpoints.createAbsenceBatch);
+  const updateAbsence = useEndpointMutation(absenceEndpoints.updateAbsence);
   const form = useSchemaForm(createAbsenceBatchSchema, {
     childIds: initialChildIds,
     kind: absence?.kind ?? "sick",
@@ -54,12 +55,12 @@ function AbsenceForm({ initialChildIds, selectableChildren, absence }: AbsenceFo
   async function saveAbsence({ childIds, ...details }: CreateAbsenceBatchInput): Promise<void> {
     if (absence) {
       const changes = pickChangedFields(details, absence);
-      const { status } = await updateAbsence.mutateAsync({ id: absence.id, ...changes });
+      const { status } = await updateAbsence.mutateAsync({ params: { id: absence.id }, body: changes });
       if (!isManager && status === "approved" && hasAddedDays(absence, details)) {
         showToast({ message: t("extended") });
       }
     } else {
-      await createAbsences.mutateAsync({ childIds, ...details });
+      await createAbsences.mutateAsync({ body: { childIds, ...details } });
       showToast({ message: t(isManager ? "added" : "reported") });
     }
   }
@@ -102,7 +103,7 @@ function NewAbsenceForm({ childId }: { childId?: string }): ReactElement {
 
 function StoredAbsenceForm({ absenceId }: { absenceId: string }): ReactElement {
   return (
-    <FormLoader query={useAbsence(absenceId)}>
+    <FormLoader query={useEndpointQuery(absenceEndpoints.getAbsence, { params: { id: absenceId } })}>
       {(absence) => <AbsenceForm initialChildIds={[absence.childId]} selectableChildren={[]} absence={absence} />}
     </FormLoader>
   );

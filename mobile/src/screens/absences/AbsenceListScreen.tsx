@@ -1,9 +1,9 @@
-import { getFullName } from "@nidelle/contracts";
+import { absenceEndpoints, getFullName } from "@nidelle/contracts";
 import { useState, type ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { View } from "react-native";
-import { useAbsences } from "../../api/absences";
 import { useHome } from "../../api/home";
+import { useEndpointPages } from "../../api/useEndpoint";
 import { useSession } from "../../auth/useSession";
 import { Avatar } from "../../components/Avatar";
 import { Card } from "../../components/Card";
@@ -29,7 +29,9 @@ export function AbsenceListScreen({ route }: ScreenProps<"AbsenceList">): ReactE
   const isReadOnly = useIsChildReadOnly(childId);
   const hasRequests = Boolean(useHome().data?.absences.requestedCount);
   const [filter, setFilter] = useState<(typeof FILTERS)[number]>(hasRequests && !childId ? "requested" : "upcoming");
-  const absencesQuery = useAbsences(filter === "requested" ? { childId, status: filter } : { childId, period: filter });
+  const absencesQuery = useEndpointPages(absenceEndpoints.listAbsences, {
+    query: filter === "requested" ? { childId, status: filter } : { childId, period: filter },
+  });
 
   const options = FILTERS.filter((value) => value !== "requested" || role === "manager").map((value) => ({
     value,

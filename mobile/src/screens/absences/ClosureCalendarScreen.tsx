@@ -1,7 +1,7 @@
 import { getCalendarMonth, type Closure } from "@nidelle/contracts";
 import { useState, type ReactElement } from "react";
 import { useTranslation } from "react-i18next";
-import { useClosures } from "../../api/closures";
+import { useClosures } from "../../api/absences";
 import { useSession, useToday } from "../../auth/useSession";
 import { Button } from "../../components/Button";
 import { Card } from "../../components/Card";

@@ -1,8 +1,9 @@
-import { createClosureSchema, type Closure, type CreateClosureInput } from "@nidelle/contracts";
+import { absenceEndpoints, createClosureSchema, type Closure, type CreateClosureInput } from "@nidelle/contracts";
 import type { ReactElement } from "react";
 import { useController } from "react-hook-form";
 import { useTranslation } from "react-i18next";
-import { useClosures, useCreateClosures, useDeleteClosure, useUpdateClosure } from "../../api/closures";
+import { useClosures } from "../../api/absences";
+import { useEndpointMutation } from "../../api/useEndpoint";
 import { FormLoader } from "../../components/form/FormLoader";
 import { FormScreen } from "../../components/form/FormScreen";
 import { TextField } from "../../components/form/TextField";
@@ -13,9 +14,9 @@ import { PeriodFields } from "./PeriodFields";
 
 function ClosureForm({ date, closure }: { date: string; closure?: Closure }): ReactElement {
   const { t } = useTranslation(["absences", "common"]);
-  const createClosures = useCreateClosures();
-  const updateClosure = useUpdateClosure();
-  const deleteClosure = useDeleteClosure();
+  const createClosures = useEndpointMutation(absenceEndpoints.createClosureBatch);
+  const updateClosure = useEndpointMutation(absenceEndpoints.updateClosure);
+  const deleteClosure = useEndpointMutation(absenceEndpoints.deleteClosure);
   const form = useSchemaForm(createClosureSchema, {
     name: closure?.name ?? "",
     from: closure?.from ?? date,
@@ -27,8 +28,8 @@ function ClosureForm({ date, closure }: { date: string; closure?: Closure }): Re
 
   function saveClosure(input: CreateClosureInput): Promise<unknown> {
     return closure
-      ? updateClosure.mutateAsync({ id: closure.id, ...pickChangedFields(input, closure) })
-      : createClosures.mutateAsync({ closures: [input] });
+      ? updateClosure.mutateAsync({ params: { id: closure.id }, body: pickChangedFields(input, closure) })
+      : createClosures.mutateAsync({ body: { closures: [input] } });
   }
 
   const removal = closure && {
@@ -36,7 +37,7 @@ function ClosureForm({ date, closure }: { date: string; closure?: Closure }): Re
     question: t("closures.removeQuestion", { name: closure.name }),
     consequence: t("closures.removeConsequence"),
     confirmLabel: t("common:actions.remove"),
-    onConfirm: () => deleteClosure.mutateAsync(closure.id),
+    onConfirm: () => deleteClosure.mutateAsync({ params: { id: closure.id } }),
   };
 
   return (

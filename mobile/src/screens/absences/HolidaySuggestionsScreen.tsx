@@ -1,6 +1,8 @@
+import { absenceEndpoints } from "@nidelle/contracts";
 import { useState, type ReactElement } from "react";
 import { useTranslation } from "react-i18next";
-import { useCreateClosures, useHolidaySuggestions } from "../../api/closures";
+import { useHolidaySuggestions } from "../../api/absences";
+import { useEndpointMutation } from "../../api/useEndpoint";
 import { AppText } from "../../components/AppText";
 import { Button } from "../../components/Button";
 import { Card } from "../../components/Card";
@@ -17,7 +19,7 @@ export function HolidaySuggestionsScreen(): ReactElement {
   const navigation = useAppNavigation();
   const formatPeriod = usePeriodFormatter();
   const suggestionsQuery = useHolidaySuggestions();
-  const createClosures = useCreateClosures();
+  const createClosures = useEndpointMutation(absenceEndpoints.createClosureBatch);
   const [excludedIds, setExcludedIds] = useState<string[]>([]);
   const items = (suggestionsQuery.data ?? []).map((holiday) => ({ id: `${holiday.from}:${holiday.name}`, holiday }));
   const closures = items.filter(({ id }) => !excludedIds.includes(id)).map(({ holiday }) => holiday);
@@ -30,7 +32,7 @@ export function HolidaySuggestionsScreen(): ReactElement {
         label={t("holidays.confirm", { count: closures.length })}
         isDisabled={closures.length === 0}
         isLoading={createClosures.isPending}
-        onPress={() => createClosures.mutate({ closures }, { onSuccess: () => navigation.goBack() })}
+        onPress={() => createClosures.mutate({ body: { closures } }, { onSuccess: () => navigation.goBack() })}
       />
     </>
   );

@@ -1,7 +1,7 @@
 import type { Region } from "@nidelle/contracts";
 import type { ReactElement } from "react";
 import { useTranslation } from "react-i18next";
-import { useAcceptInvitation, useInvitationPreview, useRequestPasswordReset } from "../../api/auth";
+import { useAcceptInvitation, useInvitationPreview, useRequestPasswordReset } from "../../api/accounts";
 import { hasErrorCode } from "../../api/requestError";
 import { AppText } from "../../components/AppText";
 import { Button } from "../../components/Button";

@@ -1,7 +1,7 @@
 import { changePasswordSchema, MIN_PASSWORD_LENGTH, type ChangePasswordInput } from "@nidelle/contracts";
 import type { ReactElement } from "react";
 import { useTranslation } from "react-i18next";
-import { useChangePassword } from "../../api/auth";
+import { useChangePassword } from "../../api/accounts";
 import { FormScreen } from "../../components/form/FormScreen";
 import { TextField } from "../../components/form/TextField";
 import { useSchemaForm } from "../../components/form/useSchemaForm";

@@ -1,7 +1,7 @@
 import { loginSchema, type Region } from "@nidelle/contracts";
 import type { ReactElement } from "react";
 import { useTranslation } from "react-i18next";
-import { useLogin } from "../../api/auth";
+import { useLogin } from "../../api/accounts";
 import { useAuthState } from "../../auth/useAuthState";
 import { Button } from "../../components/Button";
 import { Card } from "../../components/Card";

@@ -1,6 +1,8 @@
+import { accountEndpoints } from "@nidelle/contracts";
 import type { ReactElement } from "react";
 import { useTranslation } from "react-i18next";
-import { useProfiles, useSwitchProfile } from "../../api/auth";
+import { useSwitchProfile } from "../../api/accounts";
+import { useEndpointList } from "../../api/useEndpoint";
 import { useSession } from "../../auth/useSession";
 import { Card } from "../../components/Card";
 import { IconTile } from "../../components/Icon";
@@ -12,7 +14,9 @@ export function ProfileSection(): ReactElement | null {
   const { t } = useTranslation(["accounts", "common"]);
   const { user } = useSession();
   const switchProfile = useSwitchProfile();
-  const otherProfiles = useProfiles().data?.filter((profile) => profile.id !== user.id) ?? [];
+  const otherProfiles =
+    useEndpointList(accountEndpoints.listProfiles, { query: {} }).data?.filter((profile) => profile.id !== user.id) ??
+    [];
 
   if (otherProfiles.length === 0) {
     return null;

@@ -1,7 +1,7 @@
 import { REGIONS, type Region } from "@nidelle/contracts";
 import type { ReactElement } from "react";
 import { useTranslation } from "react-i18next";
-import { useSwitchRegion } from "../../api/auth";
+import { useSwitchRegion } from "../../api/accounts";
 import { useAuthState } from "../../auth/useAuthState";
 import { Button } from "../../components/Button";
 import { Card } from "../../components/Card";

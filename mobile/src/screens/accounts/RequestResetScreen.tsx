@@ -1,7 +1,7 @@
 import { requestResetSchema, type Region } from "@nidelle/contracts";
 import type { ReactElement } from "react";
 import { useTranslation } from "react-i18next";
-import { useRequestPasswordReset } from "../../api/auth";
+import { useRequestPasswordReset } from "../../api/accounts";
 import { Button } from "../../components/Button";
 import { TextField } from "../../components/form/TextField";
 import { useSchemaForm } from "../../components/form/useSchemaForm";

@@ -1,6 +1,6 @@
 import type { ReactElement } from "react";
 import { useTranslation } from "react-i18next";
-import { useConfirmPasswordReset } from "../../api/auth";
+import { useConfirmPasswordReset } from "../../api/accounts";
 import type { AccountLinkParams } from "../../routing/screenParams";
 import type { AccountLink } from "./accountLink";
 import { AccountLinkLayout } from "./AccountLinkLayout";

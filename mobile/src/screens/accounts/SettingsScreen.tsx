@@ -1,6 +1,7 @@
+import { accountEndpoints } from "@nidelle/contracts";
 import type { ReactElement } from "react";
 import { useTranslation } from "react-i18next";
-import { useUpdateOwnUser } from "../../api/auth";
+import { useEndpointMutation } from "../../api/useEndpoint";
 import { useSession } from "../../auth/useSession";
 import { Avatar } from "../../components/Avatar";
 import { Card } from "../../components/Card";
@@ -22,7 +23,7 @@ export function SettingsScreen(): ReactElement {
   const { user } = useSession();
   const { showError } = useToast();
   const languageOptions = useLanguageOptions();
-  const updateOwnUser = useUpdateOwnUser();
+  const updateOwnUser = useEndpointMutation(accountEndpoints.updateOwnUser);
 
   return (
     <Screen title={t("settings.title")}>
@@ -51,7 +52,7 @@ export function SettingsScreen(): ReactElement {
             label={t("common:fields.language")}
             options={languageOptions}
             value={user.language}
-            onChange={(language) => updateOwnUser.mutate({ language }, { onError: showError })}
+            onChange={(language) => updateOwnUser.mutate({ body: { language } }, { onError: showError })}
           />
         </Section>
         <ProfileSection />

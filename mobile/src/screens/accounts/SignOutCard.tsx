@@ -1,6 +1,6 @@
 import { useState, type ReactElement } from "react";
 import { useTranslation } from "react-i18next";
-import { useSignOut, useSwitchRegion } from "../../api/auth";
+import { useSignOut, useSwitchRegion } from "../../api/accounts";
 import { useSession } from "../../auth/useSession";
 import { Card } from "../../components/Card";
 import { ConfirmDialog, type Confirmation } from "../../components/ConfirmDialog";

@@ -1,8 +1,14 @@
-import { getFullName, reasonSchema, type AttendanceConflict, type ConflictListQuery } from "@nidelle/contracts";
+import {
+  attendanceEndpoints,
+  getFullName,
+  reasonSchema,
+  type AttendanceConflict,
+  type ConflictListQuery,
+} from "@nidelle/contracts";
 import { useState, type ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { View } from "react-native";
-import { useAttendanceConflicts, useResolveConflict } from "../../api/attendanceConflicts";
+import { useEndpointMutation, useEndpointPages } from "../../api/useEndpoint";
 import { AppText } from "../../components/AppText";
 import { Avatar } from "../../components/Avatar";
 import { Badge } from "../../components/Badge";
@@ -21,7 +27,7 @@ const STATUSES = ["open", "resolved"] as const;
 
 function ResolutionDialog({ conflict, onClose }: { conflict: AttendanceConflict; onClose(): void }): ReactElement {
   const { t } = useTranslation(["attendance", "common"]);
-  const resolveConflict = useResolveConflict();
+  const resolveConflict = useEndpointMutation(attendanceEndpoints.resolveConflict);
   const [resolutionNote, setResolutionNote] = useState("");
   return (
     <ConfirmDialog
@@ -29,7 +35,7 @@ function ResolutionDialog({ conflict, onClose }: { conflict: AttendanceConflict;
       consequence={t("conflicts.resolveConsequence")}
       confirmLabel={t("common:actions.save")}
       isConfirmDisabled={resolutionNote.trim() === ""}
-      onConfirm={() => resolveConflict.mutateAsync({ id: conflict.id, resolutionNote })}
+      onConfirm={() => resolveConflict.mutateAsync({ params: { id: conflict.id }, body: { resolutionNote } })}
       onClose={onClose}
     >
       <TextControl
@@ -84,7 +90,7 @@ export function AttendanceConflictListScreen(): ReactElement {
   const { t } = useTranslation(["attendance", "common"]);
   const [status, setStatus] = useState<ConflictListQuery["status"]>("open");
   const [selectedConflict, setSelectedConflict] = useState<AttendanceConflict | null>(null);
-  const conflictsQuery = useAttendanceConflicts(status);
+  const conflictsQuery = useEndpointPages(attendanceEndpoints.listConflicts, { query: { status } });
   const options = STATUSES.map((value) => ({ value, label: t(`conflicts.statuses.${value}`) }));
 
   return (

@@ -1,7 +1,7 @@
 import { getFullName, matchesSearch } from "@nidelle/contracts";
 import { useCallback, useState, type ReactElement } from "react";
 import { useTranslation } from "react-i18next";
-import { useRoster } from "../../api/attendance";
+import { useRoster } from "../../api/attendance/queries";
 import { Button } from "../../components/Button";
 import { QueryList } from "../../components/QueryList";
 import { Screen } from "../../components/layout/Screen";

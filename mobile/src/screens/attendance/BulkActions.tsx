@@ -3,7 +3,7 @@ import { useMutation } from "@tanstack/react-query";
 import { useState, type ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { View } from "react-native";
-import { useRecordAttendance } from "../../api/attendanceMutations";
+import { useRecordAttendance } from "../../api/attendance/mutations";
 import { Button } from "../../components/Button";
 import { Card } from "../../components/Card";
 import { IconTile } from "../../components/Icon";

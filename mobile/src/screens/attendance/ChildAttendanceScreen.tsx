@@ -1,9 +1,9 @@
 import { deriveAttendanceDay, getFullName, isStaff } from "@nidelle/contracts";
 import { useState, type ReactElement } from "react";
 import { useTranslation } from "react-i18next";
-import { useDayEvents, useRoster } from "../../api/attendance";
-import type { AttendanceSubject } from "../../api/attendanceMutations";
-import { isEffectiveEvent, type LocalEvent } from "../../api/attendanceOutbox";
+import type { AttendanceSubject } from "../../api/attendance/mutations";
+import { isEffectiveEvent, type LocalEvent } from "../../api/attendance/outbox";
+import { useDayEvents, useRoster } from "../../api/attendance/queries";
 import { useChildren } from "../../api/children";
 import { useSession, useToday } from "../../auth/useSession";
 import { Avatar } from "../../components/Avatar";

@@ -1,7 +1,7 @@
 import { buildInstant, getLocalTime, reasonSchema, type AttendanceEventSummary } from "@nidelle/contracts";
 import { useState, type ReactElement } from "react";
 import { useTranslation } from "react-i18next";
-import { useCancelAttendance, useCorrectAttendance, type AttendanceSubject } from "../../api/attendanceMutations";
+import { useCancelAttendance, useCorrectAttendance, type AttendanceSubject } from "../../api/attendance/mutations";
 import { useSession, useToday } from "../../auth/useSession";
 import { Button } from "../../components/Button";
 import { DateTimeControl } from "../../components/form/DateTimeField";

@@ -1,5 +1,5 @@
 import type { ReactElement } from "react";
-import { useRoster } from "../../api/attendance";
+import { useRoster } from "../../api/attendance/queries";
 import { Card } from "../../components/Card";
 import { IconTile } from "../../components/Icon";
 import { ListRow } from "../../components/ListRow";

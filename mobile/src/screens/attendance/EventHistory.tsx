@@ -1,8 +1,8 @@
 import type { AttendanceEventType } from "@nidelle/contracts";
 import type { ReactElement } from "react";
 import { useTranslation } from "react-i18next";
-import { useRoster } from "../../api/attendance";
-import type { LocalEvent } from "../../api/attendanceOutbox";
+import type { LocalEvent } from "../../api/attendance/outbox";
+import { useRoster } from "../../api/attendance/queries";
 import { Badge } from "../../components/Badge";
 import { IconTile, type IconName } from "../../components/Icon";
 import { ListRow } from "../../components/ListRow";

@@ -2,7 +2,7 @@ import { buildInstant, deriveAttendanceDay, getLocalTime, reasonSchema } from "@
 import { useState, type ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { View } from "react-native";
-import type { AttendanceSubject } from "../../api/attendanceMutations";
+import type { AttendanceSubject } from "../../api/attendance/mutations";
 import { useSession, useToday } from "../../auth/useSession";
 import { Button } from "../../components/Button";
 import { Card } from "../../components/Card";

@@ -9,8 +9,8 @@ import {
 import { useState, type ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { z } from "zod";
-import { buildRecordingEntry } from "../../api/attendanceMutations";
-import { RECORD_EVENT } from "../../api/attendanceOutbox";
+import { buildRecordingEntry } from "../../api/attendance/mutations";
+import { RECORD_EVENT } from "../../api/attendance/outbox";
 import { useSession } from "../../auth/useSession";
 import { DateTimeField } from "../../components/form/DateTimeField";
 import { FormScreen } from "../../components/form/FormScreen";

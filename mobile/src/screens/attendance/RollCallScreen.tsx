@@ -2,7 +2,7 @@ import { getFullName } from "@nidelle/contracts";
 import { useState, type ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { View } from "react-native";
-import { useRoster } from "../../api/attendance";
+import { useRoster } from "../../api/attendance/queries";
 import { AppText } from "../../components/AppText";
 import { Avatar } from "../../components/Avatar";
 import { IconButton } from "../../components/Button";

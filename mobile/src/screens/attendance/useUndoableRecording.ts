@@ -1,7 +1,7 @@
 import type { CreateAttendanceEventInput } from "@nidelle/contracts";
 import { useMutation } from "@tanstack/react-query";
 import { useTranslation } from "react-i18next";
-import { useCancelAttendance, useRecordAttendance, type AttendanceSubject } from "../../api/attendanceMutations";
+import { useCancelAttendance, useRecordAttendance, type AttendanceSubject } from "../../api/attendance/mutations";
 import type { ApiMutation } from "../../api/useApi";
 import { useToast } from "../../components/Toast";
 import { useFormatters } from "../../i18n/useFormatters";

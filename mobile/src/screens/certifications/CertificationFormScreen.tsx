@@ -1,8 +1,13 @@
-import { createCertificationSchema, type Certification, type CreateCertificationInput } from "@nidelle/contracts";
+import {
+  certificationEndpoints,
+  createCertificationSchema,
+  type Certification,
+  type CreateCertificationInput,
+} from "@nidelle/contracts";
 import { useState, type ReactElement } from "react";
 import { useController, type Control } from "react-hook-form";
 import { useTranslation } from "react-i18next";
-import { useCertification, useCreateCertification, useUpdateCertification } from "../../api/certifications";
+import { useEndpointMutation, useEndpointQuery } from "../../api/useEndpoint";
 import { ChipGroup } from "../../components/Chip";
 import { DateTimeField } from "../../components/form/DateTimeField";
 import { FormLoader } from "../../components/form/FormLoader";
@@ -49,8 +54,8 @@ function IdentityFields({ control }: { control: Control<CreateCertificationInput
 function CertificationForm({ mode, certification }: CertificationFormProps): ReactElement {
   const { t } = useTranslation("certifications");
   const { uploadMedia } = useMediaUpload();
-  const createCertification = useCreateCertification();
-  const updateCertification = useUpdateCertification();
+  const createCertification = useEndpointMutation(certificationEndpoints.createCertification);
+  const updateCertification = useEndpointMutation(certificationEndpoints.updateCertification);
   const [certificateFile, setCertificateFile] = useState<LocalMedia | null>(null);
   const { staffUserId = "", name = "" } = certification;
   const editedCertification = mode === "edit" ? certification : {};
@@ -72,8 +77,8 @@ function CertificationForm({ mode, certification }: CertificationFormProps): Rea
       await uploadMedia(certificateFile, { purpose: "document" });
     }
     return id
-      ? updateCertification.mutateAsync({ ...fields, id })
-      : createCertification.mutateAsync({ ...fields, staffUserId: holderId });
+      ? updateCertification.mutateAsync({ params: { id }, body: fields })
+      : createCertification.mutateAsync({ body: { ...fields, staffUserId: holderId } });
   }
 
   return (
@@ -106,7 +111,7 @@ function ExistingCertificationForm({
   certificationId: string;
 }): ReactElement {
   return (
-    <FormLoader query={useCertification(certificationId)}>
+    <FormLoader query={useEndpointQuery(certificationEndpoints.getCertification, { params: { id: certificationId } })}>
       {(certification) => <CertificationForm mode={mode} certification={certification} />}
     </FormLoader>
   );

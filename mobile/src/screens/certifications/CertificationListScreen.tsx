@@ -1,7 +1,7 @@
-import { CERTIFICATION_REMINDER_DAYS } from "@nidelle/contracts";
+import { CERTIFICATION_REMINDER_DAYS, certificationEndpoints } from "@nidelle/contracts";
 import type { ReactElement } from "react";
 import { useTranslation } from "react-i18next";
-import { useCertifications } from "../../api/certifications";
+import { useEndpointList } from "../../api/useEndpoint";
 import { useSession } from "../../auth/useSession";
 import { Card } from "../../components/Card";
 import { QueryList } from "../../components/QueryList";
@@ -15,7 +15,7 @@ export function CertificationListScreen(): ReactElement {
   const { t } = useTranslation("certifications");
   const navigation = useAppNavigation();
   const isManager = useSession().user.role === "manager";
-  const certificationsQuery = useCertifications();
+  const certificationsQuery = useEndpointList(certificationEndpoints.listCertifications, { query: {} });
   const { selectedId, openDetail } = useDetailSelection((certificationId) =>
     navigation.navigate("CertificationRecord", { certificationId }),
   );

@@ -1,7 +1,7 @@
-import type { Certification } from "@nidelle/contracts";
+import { certificationEndpoints, type Certification } from "@nidelle/contracts";
 import type { ReactElement } from "react";
 import { useTranslation } from "react-i18next";
-import { useCertification, useDeleteCertification } from "../../api/certifications";
+import { useEndpointMutation, useEndpointQuery } from "../../api/useEndpoint";
 import { useSession } from "../../auth/useSession";
 import { AppText } from "../../components/AppText";
 import { Button, IconButton } from "../../components/Button";
@@ -28,7 +28,7 @@ function CertificationDetails({
   const navigation = useAppNavigation();
   const isManager = useSession().user.role === "manager";
   const { formatDate } = useFormatters();
-  const deleteCertification = useDeleteCertification();
+  const deleteCertification = useEndpointMutation(certificationEndpoints.deleteCertification);
   const { id, staffUserName, obtainedOn, expiresOn, status, documentId } = certification;
   const editButton = isManager && (
     <IconButton
@@ -72,7 +72,7 @@ function CertificationDetails({
           question={t("removal.question")}
           consequence={t("removal.consequence")}
           confirmLabel={t("removal.confirm")}
-          onConfirm={() => deleteCertification.mutateAsync(id).then(onDeleted)}
+          onConfirm={() => deleteCertification.mutateAsync({ params: { id } }).then(onDeleted)}
         />
       )}
     </>
@@ -83,7 +83,9 @@ export function CertificationRecordPanel({
   certificationId,
   onDeleted,
 }: DeletionProps & { certificationId: string }): ReactElement {
-  const certificationQuery = useCertification(certificationId);
+  const certificationQuery = useEndpointQuery(certificationEndpoints.getCertification, {
+    params: { id: certificationId },
+  });
   return (
     <ScrollContent onRefresh={certificationQuery.refetch}>
       <QueryContent query={certificationQuery}>

@@ -1,6 +1,7 @@
+import { certificationEndpoints } from "@nidelle/contracts";
 import type { ReactElement } from "react";
 import { useTranslation } from "react-i18next";
-import { useCertifications } from "../../api/certifications";
+import { useEndpointList } from "../../api/useEndpoint";
 import { QueryContent } from "../../components/QueryContent";
 import { RowSection } from "../../components/layout/Section";
 import { useAppNavigation } from "../../routing/useAppNavigation";
@@ -11,7 +12,7 @@ export function CertificationSection({ staffUserId }: { staffUserId: string }): 
   const { t } = useTranslation("certifications");
   const navigation = useAppNavigation();
   return (
-    <QueryContent query={useCertifications(staffUserId)}>
+    <QueryContent query={useEndpointList(certificationEndpoints.listCertifications, { query: { staffUserId } })}>
       {(certifications) => (
         <RowSection
           title={t("title")}

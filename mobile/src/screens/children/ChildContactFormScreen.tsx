@@ -1,7 +1,13 @@
-import { createChildContactSchema, type ChildContact, type CreateChildContactInput } from "@nidelle/contracts";
+import {
+  childEndpoints,
+  createChildContactSchema,
+  type ChildContact,
+  type CreateChildContactInput,
+} from "@nidelle/contracts";
 import type { ReactElement } from "react";
 import { useTranslation } from "react-i18next";
-import { useChildRecord, useCreateContact, useDeleteContact, useUpdateContact } from "../../api/children";
+import { useChildRecord } from "../../api/children";
+import { useEndpointMutation } from "../../api/useEndpoint";
 import { FormLoader } from "../../components/form/FormLoader";
 import { FormScreen } from "../../components/form/FormScreen";
 import { SwitchField } from "../../components/form/SwitchField";
@@ -12,9 +18,9 @@ import { pickChangedFields } from "../../utils/pickChangedFields";
 
 function ChildContactForm({ childId, contact }: { childId: string; contact?: ChildContact }): ReactElement {
   const { t } = useTranslation(["children", "common"]);
-  const createContact = useCreateContact();
-  const updateContact = useUpdateContact();
-  const deleteContact = useDeleteContact();
+  const createContact = useEndpointMutation(childEndpoints.createContact);
+  const updateContact = useEndpointMutation(childEndpoints.updateContact);
+  const deleteContact = useEndpointMutation(childEndpoints.deleteContact);
   const form = useSchemaForm(createChildContactSchema, {
     childId,
     name: contact?.name ?? "",
@@ -27,8 +33,8 @@ function ChildContactForm({ childId, contact }: { childId: string; contact?: Chi
 
   function saveContact(input: CreateChildContactInput): Promise<ChildContact> {
     return contact
-      ? updateContact.mutateAsync({ id: contact.id, ...pickChangedFields(input, contact) })
-      : createContact.mutateAsync(input);
+      ? updateContact.mutateAsync({ params: { id: contact.id }, body: pickChangedFields(input, contact) })
+      : createContact.mutateAsync({ body: input });
   }
 
   const removal = contact && {
@@ -36,7 +42,7 @@ function ChildContactForm({ childId, contact }: { childId: string; contact?: Chi
     question: t("removeQuestion", { name: contact.name }),
     consequence: t("contacts.removeConsequence"),
     confirmLabel: t("common:actions.remove"),
-    onConfirm: () => deleteContact.mutateAsync(contact.id),
+    onConfirm: () => deleteContact.mutateAsync({ params: { id: contact.id } }),
   };
 
   return (

@@ -1,6 +1,7 @@
 import {
   buildFullTimeSchedule,
   CHILD_STATUSES,
+  childEndpoints,
   createChildSchema,
   dateSchema,
   type Child,
@@ -9,8 +10,9 @@ import {
 import type { ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import type { z } from "zod";
-import { useChildren, useCreateChild, useUpdateChild } from "../../api/children";
+import { useChildren } from "../../api/children";
 import { useGroups } from "../../api/facility";
+import { useEndpointMutation } from "../../api/useEndpoint";
 import { useSession, useToday } from "../../auth/useSession";
 import { ChoiceField } from "../../components/form/ChoiceField";
 import { DateTimeField } from "../../components/form/DateTimeField";
@@ -34,8 +36,8 @@ function ChildForm({ child, groups }: { child?: Child; groups: Group[] }): React
   const today = useToday();
   const { formatClockTime } = useFormatters();
   const groupOptions = useGroupOptions();
-  const createChild = useCreateChild();
-  const updateChild = useUpdateChild();
+  const createChild = useEndpointMutation(childEndpoints.createChild);
+  const updateChild = useEndpointMutation(childEndpoints.updateChild);
   const form = useSchemaForm(childFormSchema, {
     firstName: child?.firstName ?? "",
     lastName: child?.lastName ?? "",
@@ -53,8 +55,11 @@ function ChildForm({ child, groups }: { child?: Child; groups: Group[] }): React
 
   function saveChild({ effectiveDate, ...input }: z.infer<typeof childFormSchema>): Promise<Child> {
     return child
-      ? updateChild.mutateAsync({ id: child.id, effectiveDate, ...pickChangedFields(input, child) })
-      : createChild.mutateAsync(input);
+      ? updateChild.mutateAsync({
+          params: { id: child.id },
+          body: { effectiveDate, ...pickChangedFields(input, child) },
+        })
+      : createChild.mutateAsync({ body: input });
   }
 
   return (

@@ -1,8 +1,8 @@
-import { inviteGuardianSchema, type User } from "@nidelle/contracts";
+import { childEndpoints, inviteGuardianSchema, type User } from "@nidelle/contracts";
 import type { ReactElement } from "react";
 import { useWatch } from "react-hook-form";
 import { useTranslation } from "react-i18next";
-import { useInviteGuardian } from "../../api/children";
+import { useEndpointMutation } from "../../api/useEndpoint";
 import { useSession } from "../../auth/useSession";
 import { ChoiceField } from "../../components/form/ChoiceField";
 import { FormScreen } from "../../components/form/FormScreen";
@@ -17,7 +17,7 @@ export function GuardianInviteScreen({ route }: ScreenProps<"GuardianInvite">): 
   const { t } = useTranslation(["children", "common", "facility"]);
   const { language } = useSession().facility;
   const languageOptions = useLanguageOptions();
-  const inviteGuardian = useInviteGuardian();
+  const inviteGuardian = useEndpointMutation(childEndpoints.inviteGuardian);
   const form = useSchemaForm(inviteGuardianSchema, {
     childId: route.params.childId,
     name: "",
@@ -41,7 +41,7 @@ export function GuardianInviteScreen({ route }: ScreenProps<"GuardianInvite">): 
       title={t("guardians.add")}
       form={form}
       submitLabel={t("facility:users.sendInvitation")}
-      onSubmit={inviteGuardian.mutateAsync}
+      onSubmit={(body) => inviteGuardian.mutateAsync({ body })}
     >
       <TextField control={control} name="name" kind="name" label={t("common:fields.fullName")} />
       {email === "" && <GuardianSuggestions searchText={name} onSelect={fillGuardianFields} />}

@@ -1,7 +1,7 @@
 import { matchesSearch, type User } from "@nidelle/contracts";
 import type { ReactElement } from "react";
 import { useTranslation } from "react-i18next";
-import { useUsers } from "../../api/users";
+import { useUsers } from "../../api/facility";
 import { Avatar } from "../../components/Avatar";
 import { Card } from "../../components/Card";
 import { FieldFrame } from "../../components/form/FieldFrame";

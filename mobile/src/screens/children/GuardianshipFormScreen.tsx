@@ -1,7 +1,8 @@
-import { guardianshipTermsSchema, type ChildRecord } from "@nidelle/contracts";
+import { childEndpoints, guardianshipTermsSchema, type ChildRecord } from "@nidelle/contracts";
 import type { ReactElement } from "react";
 import { useTranslation } from "react-i18next";
-import { useChildRecord, useDeleteGuardianship, useUpdateGuardianship } from "../../api/children";
+import { useChildRecord } from "../../api/children";
+import { useEndpointMutation } from "../../api/useEndpoint";
 import { Avatar } from "../../components/Avatar";
 import { Card } from "../../components/Card";
 import { FormLoader } from "../../components/form/FormLoader";
@@ -17,8 +18,8 @@ import { useAppNavigation } from "../../routing/useAppNavigation";
 function GuardianshipForm({ child, guardianshipId }: { child: ChildRecord; guardianshipId: string }): ReactElement {
   const { t } = useTranslation(["children", "common"]);
   const navigation = useAppNavigation();
-  const updateGuardianship = useUpdateGuardianship();
-  const deleteGuardianship = useDeleteGuardianship();
+  const updateGuardianship = useEndpointMutation(childEndpoints.updateGuardianship);
+  const deleteGuardianship = useEndpointMutation(childEndpoints.deleteGuardianship);
   const guardianship = child.guardianships.find(({ id }) => id === guardianshipId);
   const terms = { relation: guardianship?.relation, canPickUp: guardianship?.canPickUp };
   const form = useSchemaForm(guardianshipTermsSchema, terms);
@@ -28,7 +29,7 @@ function GuardianshipForm({ child, guardianshipId }: { child: ChildRecord; guard
     question: t("removeQuestion", { name: guardianship?.name }),
     consequence: t("guardians.removeConsequence", { childName: child.firstName }),
     confirmLabel: t("common:actions.remove"),
-    onConfirm: () => deleteGuardianship.mutateAsync(guardianshipId),
+    onConfirm: () => deleteGuardianship.mutateAsync({ params: { id: guardianshipId } }),
   };
 
   return (
@@ -36,7 +37,9 @@ function GuardianshipForm({ child, guardianshipId }: { child: ChildRecord; guard
       title={t("common:roles.guardian")}
       form={form}
       removal={removal}
-      onSubmit={(input) => updateGuardianship.mutateAsync({ id: guardianshipId, ...pickChangedFields(input, terms) })}
+      onSubmit={(input) =>
+        updateGuardianship.mutateAsync({ params: { id: guardianshipId }, body: pickChangedFields(input, terms) })
+      }
     >
       {guardianship && (
         <Card>

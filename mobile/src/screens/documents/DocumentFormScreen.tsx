@@ -1,4 +1,5 @@
 import {
+  documentEndpoints,
   HOUSEHOLD_DOCUMENT_KINDS,
   UPLOAD_DOCUMENT_KINDS,
   uploadDocumentSchema,
@@ -9,7 +10,8 @@ import { useState, type ReactElement } from "react";
 import { useWatch } from "react-hook-form";
 import { useTranslation } from "react-i18next";
 import { useChildren } from "../../api/children";
-import { useDocument, useUpdateDocument, useUploadDocument } from "../../api/documents";
+import { useDocument } from "../../api/documents";
+import { useEndpointMutation } from "../../api/useEndpoint";
 import { useSession } from "../../auth/useSession";
 import { ChoiceField } from "../../components/form/ChoiceField";
 import { FormLoader } from "../../components/form/FormLoader";
@@ -31,8 +33,8 @@ function DocumentForm({ owner, document }: { owner: DocumentOwnerParams; documen
   const navigation = useAppNavigation();
   const session = useSession();
   const { uploadMedia } = useMediaUpload();
-  const uploadDocument = useUploadDocument();
-  const updateDocument = useUpdateDocument();
+  const uploadDocument = useEndpointMutation(documentEndpoints.uploadDocument);
+  const updateDocument = useEndpointMutation(documentEndpoints.updateDocument);
   const [file, setFile] = useState<LocalMedia | null>(null);
   const initialOwnerType = owner.ownerType ?? (session.user.role === "educator" ? "staff" : "child");
   const initialValues = {
@@ -54,8 +56,8 @@ function DocumentForm({ owner, document }: { owner: DocumentOwnerParams; documen
       await uploadMedia(file, { purpose: "document" });
     }
     return document
-      ? updateDocument.mutateAsync({ id: document.id, ...pickChangedFields(input, initialValues) })
-      : uploadDocument.mutateAsync(input);
+      ? updateDocument.mutateAsync({ params: { id: document.id }, body: pickChangedFields(input, initialValues) })
+      : uploadDocument.mutateAsync({ body: input });
   }
 
   return (

@@ -2,13 +2,14 @@ import {
   DOCUMENT_KINDS,
   DOCUMENT_OWNER_TYPES,
   DOCUMENT_STATES,
+  documentEndpoints,
   HOUSEHOLD_DOCUMENT_KINDS,
   type DocumentKind,
   type Role,
 } from "@nidelle/contracts";
 import { useState, type ReactElement } from "react";
 import { useTranslation } from "react-i18next";
-import { useDocuments } from "../../api/documents";
+import { useEndpointPages } from "../../api/useEndpoint";
 import { useSession } from "../../auth/useSession";
 import { Card } from "../../components/Card";
 import { ChipGroup } from "../../components/Chip";
@@ -79,7 +80,7 @@ export function DocumentListScreen({ route }: ScreenProps<"DocumentList">): Reac
   const [filter, setFilter] = useState(route.params ?? {});
   const [searchText, setSearchText] = useState("");
   const search = useDebouncedSearch(searchText);
-  const documentsQuery = useDocuments({ ...filter, search });
+  const documentsQuery = useEndpointPages(documentEndpoints.listDocuments, { query: { ...filter, search } });
   const { selectedId, openDetail } = useDetailSelection((documentId) =>
     navigation.navigate("DocumentRecord", { documentId }),
   );

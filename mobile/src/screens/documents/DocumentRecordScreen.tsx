@@ -1,7 +1,8 @@
-import { HOUSEHOLD_DOCUMENT_KINDS, isStaff, type Document } from "@nidelle/contracts";
+import { documentEndpoints, HOUSEHOLD_DOCUMENT_KINDS, isStaff, type Document } from "@nidelle/contracts";
 import type { ReactElement } from "react";
 import { useTranslation } from "react-i18next";
-import { useArchiveDocument, useDocument, useDocumentVersions, useRestoreDocument } from "../../api/documents";
+import { useDocument } from "../../api/documents";
+import { useEndpointList, useEndpointMutation } from "../../api/useEndpoint";
 import { useSession } from "../../auth/useSession";
 import { Button, IconButton } from "../../components/Button";
 import { Card } from "../../components/Card";
@@ -25,7 +26,9 @@ function PreviousVersions({ document }: { document: Document }): ReactElement | 
   const { t } = useTranslation("documents");
   const navigation = useAppNavigation();
   const { formatDateTime } = useFormatters();
-  const versions = (useDocumentVersions(document.id).data ?? []).filter(({ version }) => version < document.version);
+  const versions = (useEndpointList(documentEndpoints.listVersions, { params: { id: document.id } }).data ?? []).filter(
+    ({ version }) => version < document.version,
+  );
   if (versions.length === 0) {
     return null;
   }
@@ -48,14 +51,14 @@ function PreviousVersions({ document }: { document: Document }): ReactElement | 
 function ArchiveButton({ document }: { document: Document }): ReactElement {
   const { t } = useTranslation("documents");
   const { showError } = useToast();
-  const archiveDocument = useArchiveDocument();
-  const restoreDocument = useRestoreDocument();
+  const archiveDocument = useEndpointMutation(documentEndpoints.archiveDocument);
+  const restoreDocument = useEndpointMutation(documentEndpoints.restoreDocument);
   return document.state === "archived" ? (
     <Button
       variant="tonal"
       label={t("record.restore")}
       isLoading={restoreDocument.isPending}
-      onPress={() => restoreDocument.mutate(document.id, { onError: showError })}
+      onPress={() => restoreDocument.mutate({ params: { id: document.id } }, { onError: showError })}
     />
   ) : (
     <DestructiveButton
@@ -63,7 +66,7 @@ function ArchiveButton({ document }: { document: Document }): ReactElement {
       question={t("record.archiveQuestion")}
       consequence={t("record.archiveConsequence")}
       confirmLabel={t("record.confirmArchive")}
-      onConfirm={() => archiveDocument.mutateAsync(document.id)}
+      onConfirm={() => archiveDocument.mutateAsync({ params: { id: document.id } })}
     />
   );
 }

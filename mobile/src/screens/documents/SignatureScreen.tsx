@@ -1,7 +1,8 @@
-import { isSignatureEmpty, type Document, type SignatureInput } from "@nidelle/contracts";
+import { documentEndpoints, isSignatureEmpty, type Document, type SignatureInput } from "@nidelle/contracts";
 import { useState, type ReactElement } from "react";
 import { useTranslation } from "react-i18next";
-import { useDocument, useSignDocument } from "../../api/documents";
+import { useDocument } from "../../api/documents";
+import { useEndpointMutation } from "../../api/useEndpoint";
 import { useSession } from "../../auth/useSession";
 import { AppText } from "../../components/AppText";
 import { Button } from "../../components/Button";
@@ -21,7 +22,7 @@ function SignatureForm({ document }: { document: Document }): ReactElement {
   const navigation = useAppNavigation();
   const { user } = useSession();
   const { showToast } = useToast();
-  const signDocument = useSignDocument();
+  const signDocument = useEndpointMutation(documentEndpoints.signDocument);
   const [signature, setSignature] = useState<SignatureInput>({});
   const [isSubmitted, setIsSubmitted] = useState(false);
   const isEmpty = isSignatureEmpty(signature);
@@ -34,7 +35,10 @@ function SignatureForm({ document }: { document: Document }): ReactElement {
   function submitSignature(): void {
     setIsSubmitted(true);
     if (!isEmpty) {
-      signDocument.mutate({ id: document.id, version: document.version, ...signature }, { onSuccess: leaveScreen });
+      signDocument.mutate(
+        { params: { id: document.id }, body: { version: document.version, ...signature } },
+        { onSuccess: leaveScreen },
+      );
     }
   }
 

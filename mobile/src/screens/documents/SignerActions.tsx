@@ -1,8 +1,8 @@
-import { reasonSchema, type Document } from "@nidelle/contracts";
+import { documentEndpoints, reasonSchema, type Document } from "@nidelle/contracts";
 import { useState, type ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { View } from "react-native";
-import { useDeclineDocument } from "../../api/documents";
+import { useEndpointMutation } from "../../api/useEndpoint";
 import { Button } from "../../components/Button";
 import { ConfirmDialog } from "../../components/ConfirmDialog";
 import { TextControl } from "../../components/form/TextField";
@@ -15,7 +15,7 @@ export function SignerActions({ document }: { document: Document }): ReactElemen
   const { t } = useTranslation("documents");
   const navigation = useAppNavigation();
   const { showToast } = useToast();
-  const declineDocument = useDeclineDocument();
+  const declineDocument = useEndpointMutation(documentEndpoints.declineDocument);
   const [isDeclining, setIsDeclining] = useState(false);
   const [reason, setReason] = useState("");
   const { id, version, kind, source, needsCompletion } = document;
@@ -29,7 +29,7 @@ export function SignerActions({ document }: { document: Document }): ReactElemen
   }
 
   async function submitDecline(): Promise<void> {
-    await declineDocument.mutateAsync({ id, version, reason });
+    await declineDocument.mutateAsync({ params: { id }, body: { version, reason } });
     showToast({ message: t("decline.saved") });
   }
 

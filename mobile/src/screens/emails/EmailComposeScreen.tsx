@@ -1,9 +1,9 @@
-import { sendEmailSchema } from "@nidelle/contracts";
+import { emailEndpoints, sendEmailSchema } from "@nidelle/contracts";
 import type { ReactElement } from "react";
 import { useController } from "react-hook-form";
 import { useTranslation } from "react-i18next";
-import { useEmailRecipients, useSendEmail } from "../../api/emails";
 import { useGroups } from "../../api/facility";
+import { useEndpointList, useEndpointMutation } from "../../api/useEndpoint";
 import { useSession } from "../../auth/useSession";
 import { FieldFrame } from "../../components/form/FieldFrame";
 import { FormScreen } from "../../components/form/FormScreen";
@@ -15,9 +15,9 @@ import { EmailRecipientPicker } from "./EmailRecipientPicker";
 export function EmailComposeScreen(): ReactElement {
   const { t } = useTranslation("emails");
   const { user } = useSession();
-  const recipientsQuery = useEmailRecipients();
+  const recipientsQuery = useEndpointList(emailEndpoints.listRecipients, { query: {} });
   const groups = useGroups().data ?? [];
-  const sendEmail = useSendEmail();
+  const sendEmail = useEndpointMutation(emailEndpoints.sendEmail);
   const form = useSchemaForm(sendEmailSchema, { recipientIds: [], subject: "", body: "" });
   const { field, fieldState } = useController({ control: form.control, name: "recipientIds" });
 
@@ -26,7 +26,7 @@ export function EmailComposeScreen(): ReactElement {
       title={t("compose.title")}
       form={form}
       submitLabel={t("compose.send")}
-      onSubmit={(input) => sendEmail.mutateAsync(input, { onError: () => recipientsQuery.refetch() })}
+      onSubmit={(input) => sendEmail.mutateAsync({ body: input }, { onError: () => recipientsQuery.refetch() })}
     >
       <FieldFrame label={t("recipients.label")} hint={t("recipients.hint")} errorMessage={fieldState.error?.message}>
         <QueryContent query={recipientsQuery}>

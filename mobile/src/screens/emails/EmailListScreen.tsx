@@ -1,6 +1,7 @@
+import { emailEndpoints } from "@nidelle/contracts";
 import type { ReactElement } from "react";
 import { useTranslation } from "react-i18next";
-import { useSentEmails } from "../../api/emails";
+import { useEndpointPages } from "../../api/useEndpoint";
 import { Card } from "../../components/Card";
 import { IconTile } from "../../components/Icon";
 import { ListRow } from "../../components/ListRow";
@@ -14,7 +15,7 @@ export function EmailListScreen(): ReactElement {
   const { t } = useTranslation("emails");
   const navigation = useAppNavigation();
   const formatShortDateTime = useShortDateTimeFormatter();
-  const emailsQuery = useSentEmails();
+  const emailsQuery = useEndpointPages(emailEndpoints.listEmails, { query: {} });
   const emails = emailsQuery.data ?? [];
   const composeAction = { label: t("compose.title"), onPress: () => navigation.navigate("EmailCompose") };
 

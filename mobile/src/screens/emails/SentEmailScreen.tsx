@@ -1,7 +1,7 @@
-import type { SentEmail } from "@nidelle/contracts";
+import { emailEndpoints, type SentEmail } from "@nidelle/contracts";
 import { useState, type ReactElement } from "react";
 import { useTranslation } from "react-i18next";
-import { useDeleteEmail, useRetryEmail, useSentEmail } from "../../api/emails";
+import { useEndpointMutation, useEndpointQuery } from "../../api/useEndpoint";
 import { AppText } from "../../components/AppText";
 import { Avatar } from "../../components/Avatar";
 import { Button, IconButton } from "../../components/Button";
@@ -19,7 +19,7 @@ import { DeliveryStatusBadge } from "./DeliveryStatusBadge";
 function EmailHeader({ email }: { email: SentEmail }): ReactElement {
   const { t } = useTranslation("emails");
   const { formatDateTime } = useFormatters();
-  const retryEmail = useRetryEmail();
+  const retryEmail = useEndpointMutation(emailEndpoints.retryFailedDeliveries);
 
   return (
     <>
@@ -44,7 +44,7 @@ function EmailHeader({ email }: { email: SentEmail }): ReactElement {
             icon="refresh"
             label={t("sent.retry")}
             isLoading={retryEmail.isPending}
-            onPress={() => retryEmail.mutate(email.id)}
+            onPress={() => retryEmail.mutate({ params: { id: email.id } })}
           />
         </>
       )}
@@ -58,8 +58,8 @@ function EmailHeader({ email }: { email: SentEmail }): ReactElement {
 export function SentEmailScreen({ route }: ScreenProps<"SentEmail">): ReactElement {
   const { t } = useTranslation("emails");
   const navigation = useAppNavigation();
-  const emailQuery = useSentEmail(route.params.emailId);
-  const deleteEmail = useDeleteEmail();
+  const emailQuery = useEndpointQuery(emailEndpoints.getEmail, { params: { id: route.params.emailId } });
+  const deleteEmail = useEndpointMutation(emailEndpoints.deleteEmail);
   const [isConfirmingDeletion, setIsConfirmingDeletion] = useState(false);
   const email = emailQuery.data;
 
@@ -91,7 +91,9 @@ export function SentEmailScreen({ route }: ScreenProps<"SentEmail">): ReactEleme
           question={t("sent.deleteQuestion")}
           consequence={t("sent.deleteConsequence")}
           confirmLabel={t("sent.deleteConfirm")}
-          onConfirm={() => deleteEmail.mutateAsync(route.params.emailId).then(() => navigation.goBack())}
+          onConfirm={() =>
+            deleteEmail.mutateAsync({ params: { id: route.params.emailId } }).then(() => navigation.goBack())
+          }
           onClose={() => setIsConfirmingDeletion(false)}
         />
       )}

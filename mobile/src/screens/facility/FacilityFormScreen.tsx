@@ -1,6 +1,7 @@
 import {
   dateSchema,
   FACILITY_TYPES,
+  facilityEndpoints,
   facilitySettingsSchema,
   formatTimezone,
   WEEKDAYS,
@@ -9,7 +10,7 @@ import {
 import { useState, type ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { z } from "zod";
-import { useUpdateFacility } from "../../api/facility";
+import { useEndpointMutation } from "../../api/useEndpoint";
 import { useSession, useToday } from "../../auth/useSession";
 import { ChoiceField, MultiChoiceField } from "../../components/form/ChoiceField";
 import { DateTimeField } from "../../components/form/DateTimeField";
@@ -28,7 +29,7 @@ export function FacilityFormScreen(): ReactElement {
   const { facility } = useSession();
   const today = useToday();
   const [settings] = useState(() => z.object(facilityFormSchema.shape).parse({ ...facility, effectiveDate: today }));
-  const updateFacility = useUpdateFacility();
+  const updateFacility = useEndpointMutation(facilityEndpoints.updateFacility);
   const languageOptions = useLanguageOptions();
   const form = useSchemaForm(facilityFormSchema, settings);
   const { control } = form;
@@ -44,9 +45,9 @@ export function FacilityFormScreen(): ReactElement {
   function saveFacility(input: z.infer<typeof facilityFormSchema>): Promise<Facility> {
     const changes = pickChangedFields(input, settings);
     // A changed effectiveDate applies to the displayed weekdays, even when they are unchanged.
-    return updateFacility.mutateAsync(
-      changes.effectiveDate ? { ...changes, openWeekdays: input.openWeekdays } : changes,
-    );
+    return updateFacility.mutateAsync({
+      body: changes.effectiveDate ? { ...changes, openWeekdays: input.openWeekdays } : changes,
+    });
   }
 
   return (

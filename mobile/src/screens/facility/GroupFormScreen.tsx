@@ -1,8 +1,9 @@
-import { createGroupSchema, dateSchema, type Group } from "@nidelle/contracts";
+import { createGroupSchema, dateSchema, facilityEndpoints, type Group } from "@nidelle/contracts";
 import type { ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import type { z } from "zod";
-import { useArchiveGroup, useCreateGroup, useGroups, useUpdateGroup } from "../../api/facility";
+import { useGroups } from "../../api/facility";
+import { useEndpointMutation } from "../../api/useEndpoint";
 import { useToday } from "../../auth/useSession";
 import { DateTimeField } from "../../components/form/DateTimeField";
 import { FormLoader } from "../../components/form/FormLoader";
@@ -17,9 +18,9 @@ const groupFormSchema = createGroupSchema.extend({ effectiveDate: dateSchema });
 
 function GroupForm({ group }: { group?: Group }): ReactElement {
   const { t } = useTranslation("facility");
-  const createGroup = useCreateGroup();
-  const updateGroup = useUpdateGroup();
-  const archiveGroup = useArchiveGroup();
+  const createGroup = useEndpointMutation(facilityEndpoints.createGroup);
+  const updateGroup = useEndpointMutation(facilityEndpoints.updateGroup);
+  const archiveGroup = useEndpointMutation(facilityEndpoints.archiveGroup);
   const today = useToday();
   const form = useSchemaForm(groupFormSchema, {
     name: group?.name ?? "",
@@ -30,11 +31,14 @@ function GroupForm({ group }: { group?: Group }): ReactElement {
 
   function saveGroup({ effectiveDate, ...input }: z.infer<typeof groupFormSchema>): Promise<Group> {
     if (!group) {
-      return createGroup.mutateAsync(input);
+      return createGroup.mutateAsync({ body: input });
     }
     // A changed effectiveDate applies to the displayed capacity, even when it is unchanged.
     const datedChange = effectiveDate === today ? {} : { capacity: input.capacity, effectiveDate };
-    return updateGroup.mutateAsync({ id: group.id, ...pickChangedFields(input, group), ...datedChange });
+    return updateGroup.mutateAsync({
+      params: { id: group.id },
+      body: { ...pickChangedFields(input, group), ...datedChange },
+    });
   }
 
   const removal = group && {
@@ -42,7 +46,7 @@ function GroupForm({ group }: { group?: Group }): ReactElement {
     question: t("groups.archiveQuestion", { name: group.name }),
     consequence: t("groups.archiveConsequence"),
     confirmLabel: t("groups.archiveConfirm"),
-    onConfirm: () => archiveGroup.mutateAsync(group.id),
+    onConfirm: () => archiveGroup.mutateAsync({ params: { id: group.id } }),
   };
 
   return (

@@ -1,7 +1,7 @@
-import { createSubstitutionSchema } from "@nidelle/contracts";
+import { createSubstitutionSchema, facilityEndpoints } from "@nidelle/contracts";
 import type { ReactElement } from "react";
 import { useTranslation } from "react-i18next";
-import { useCreateSubstitution } from "../../api/users";
+import { useEndpointMutation } from "../../api/useEndpoint";
 import { useToday } from "../../auth/useSession";
 import { ChoiceField } from "../../components/form/ChoiceField";
 import { DateTimeField } from "../../components/form/DateTimeField";
@@ -14,7 +14,7 @@ export function SubstitutionFormScreen({ route }: ScreenProps<"SubstitutionForm"
   const { t } = useTranslation(["facility", "common"]);
   const today = useToday();
   const groupOptions = useGroupOptions();
-  const createSubstitution = useCreateSubstitution();
+  const createSubstitution = useEndpointMutation(facilityEndpoints.createSubstitution);
   const form = useSchemaForm(createSubstitutionSchema, {
     userId: route.params.userId,
     groupId: "",
@@ -23,7 +23,11 @@ export function SubstitutionFormScreen({ route }: ScreenProps<"SubstitutionForm"
   });
 
   return (
-    <FormScreen title={t("substitutions.add")} form={form} onSubmit={createSubstitution.mutateAsync}>
+    <FormScreen
+      title={t("substitutions.add")}
+      form={form}
+      onSubmit={(body) => createSubstitution.mutateAsync({ body })}
+    >
       <ChoiceField control={form.control} name="groupId" label={t("common:fields.group")} options={groupOptions} />
       <DateTimeField control={form.control} name="from" mode="date" label={t("common:fields.firstDay")} />
       <DateTimeField control={form.control} name="to" mode="date" label={t("common:fields.lastDay")} />

@@ -1,8 +1,8 @@
-import type { Substitution, UserRecord } from "@nidelle/contracts";
+import { facilityEndpoints, type Substitution, type UserRecord } from "@nidelle/contracts";
 import type { ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { useGroups } from "../../api/facility";
-import { useCreateSubstitution, useDeleteSubstitution } from "../../api/users";
+import { useEndpointMutation } from "../../api/useEndpoint";
 import { IconButton } from "../../components/Button";
 import { ListRow } from "../../components/ListRow";
 import { RowSection } from "../../components/layout/Section";
@@ -16,18 +16,21 @@ export function SubstitutionSection({ user }: { user: UserRecord }): ReactElemen
   const { formatDate } = useFormatters();
   const { showToast, showError } = useToast();
   const groups = useGroups().data ?? [];
-  const createSubstitution = useCreateSubstitution();
-  const deleteSubstitution = useDeleteSubstitution();
+  const createSubstitution = useEndpointMutation(facilityEndpoints.createSubstitution);
+  const deleteSubstitution = useEndpointMutation(facilityEndpoints.deleteSubstitution);
 
   function removeSubstitution({ id, ...input }: Substitution): void {
     const action = {
       label: t("common:actions.undo"),
-      onPress: () => createSubstitution.mutateAsync(input).catch(showError),
+      onPress: () => createSubstitution.mutateAsync({ body: input }).catch(showError),
     };
-    deleteSubstitution.mutate(id, {
-      onSuccess: () => showToast({ message: t("substitutions.removed"), action }),
-      onError: showError,
-    });
+    deleteSubstitution.mutate(
+      { params: { id } },
+      {
+        onSuccess: () => showToast({ message: t("substitutions.removed"), action }),
+        onError: showError,
+      },
+    );
   }
 
   return (

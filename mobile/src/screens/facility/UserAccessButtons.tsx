@@ -1,7 +1,7 @@
-import type { User } from "@nidelle/contracts";
+import { facilityEndpoints, type User } from "@nidelle/contracts";
 import type { ReactElement } from "react";
 import { useTranslation } from "react-i18next";
-import { useDeactivateUser, useReactivateUser, useResendInvitation } from "../../api/users";
+import { useEndpointMutation } from "../../api/useEndpoint";
 import { Button } from "../../components/Button";
 import { DestructiveButton } from "../../components/ConfirmDialog";
 import { useToast } from "../../components/Toast";
@@ -9,15 +9,18 @@ import { useToast } from "../../components/Toast";
 export function UserAccessButtons({ user }: { user: User }): ReactElement {
   const { t } = useTranslation(["facility", "imports"]);
   const { showToast, showError } = useToast();
-  const resendInvitation = useResendInvitation();
-  const deactivateUser = useDeactivateUser();
-  const reactivateUser = useReactivateUser();
+  const resendInvitation = useEndpointMutation(facilityEndpoints.resendInvitation);
+  const deactivateUser = useEndpointMutation(facilityEndpoints.deactivateUser);
+  const reactivateUser = useEndpointMutation(facilityEndpoints.reactivateUser);
 
   function sendInvitation(): void {
-    resendInvitation.mutate(user.id, {
-      onSuccess: () => showToast({ message: t("users.invitationSent", { email: user.email }) }),
-      onError: showError,
-    });
+    resendInvitation.mutate(
+      { params: { id: user.id } },
+      {
+        onSuccess: () => showToast({ message: t("users.invitationSent", { email: user.email }) }),
+        onError: showError,
+      },
+    );
   }
 
   if (user.status === "deactivated") {
@@ -26,7 +29,7 @@ export function UserAccessButtons({ user }: { user: User }): ReactElement {
         variant="tonal"
         label={t("users.reactivate")}
         isLoading={reactivateUser.isPending}
-        onPress={() => reactivateUser.mutate(user.id, { onError: showError })}
+        onPress={() => reactivateUser.mutate({ params: { id: user.id } }, { onError: showError })}
       />
     );
   }
@@ -46,7 +49,7 @@ export function UserAccessButtons({ user }: { user: User }): ReactElement {
         question={t("users.deactivateQuestion", { name: user.name })}
         consequence={t("users.deactivateConsequence")}
         confirmLabel={t("users.deactivateConfirm")}
-        onConfirm={() => deactivateUser.mutateAsync(user.id)}
+        onConfirm={() => deactivateUser.mutateAsync({ params: { id: user.id } })}
       />
     </>
   );

@@ -1,7 +1,15 @@
-import { createUserSchema, isStaff, STAFF_ROLES, type CreateUserInput, type User } from "@nidelle/contracts";
+import {
+  createUserSchema,
+  facilityEndpoints,
+  isStaff,
+  STAFF_ROLES,
+  type CreateUserInput,
+  type User,
+} from "@nidelle/contracts";
 import type { ReactElement } from "react";
 import { useTranslation } from "react-i18next";
-import { useInviteUser, useUpdateUser, useUsers } from "../../api/users";
+import { useUsers } from "../../api/facility";
+import { useEndpointMutation } from "../../api/useEndpoint";
 import { useSession } from "../../auth/useSession";
 import { ChoiceField, MultiChoiceField } from "../../components/form/ChoiceField";
 import { FormLoader } from "../../components/form/FormLoader";
@@ -18,8 +26,8 @@ function UserForm({ user }: { user?: User }): ReactElement {
   const { facility } = useSession();
   const groupOptions = useGroupOptions();
   const languageOptions = useLanguageOptions();
-  const inviteUser = useInviteUser();
-  const updateUser = useUpdateUser();
+  const inviteUser = useEndpointMutation(facilityEndpoints.inviteUser);
+  const updateUser = useEndpointMutation(facilityEndpoints.updateUser);
   const form = useSchemaForm(createUserSchema, {
     name: user?.name ?? "",
     email: user?.email ?? "",
@@ -34,8 +42,8 @@ function UserForm({ user }: { user?: User }): ReactElement {
 
   function saveUser(input: CreateUserInput): Promise<User> {
     return user
-      ? updateUser.mutateAsync({ id: user.id, ...pickChangedFields(input, user) })
-      : inviteUser.mutateAsync(input);
+      ? updateUser.mutateAsync({ params: { id: user.id }, body: pickChangedFields(input, user) })
+      : inviteUser.mutateAsync({ body: input });
   }
 
   return (

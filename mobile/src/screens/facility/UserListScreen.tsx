@@ -1,7 +1,7 @@
 import { isStaff, matchesSearch } from "@nidelle/contracts";
 import { useState, type ReactElement } from "react";
 import { useTranslation } from "react-i18next";
-import { useUsers } from "../../api/users";
+import { useUsers } from "../../api/facility";
 import { Avatar } from "../../components/Avatar";
 import { Card } from "../../components/Card";
 import { ListRow } from "../../components/ListRow";

@@ -1,7 +1,7 @@
-import { isStaff, type UserRecord } from "@nidelle/contracts";
+import { facilityEndpoints, isStaff, type UserRecord } from "@nidelle/contracts";
 import type { ReactElement } from "react";
 import { useTranslation } from "react-i18next";
-import { useUserRecord } from "../../api/users";
+import { useEndpointQuery } from "../../api/useEndpoint";
 import { Avatar } from "../../components/Avatar";
 import { IconButton } from "../../components/Button";
 import { Card } from "../../components/Card";
@@ -62,7 +62,7 @@ function UserDetails({ user }: { user: UserRecord }): ReactElement {
 }
 
 export function UserRecordPanel({ userId }: { userId: string }): ReactElement {
-  const userQuery = useUserRecord(userId);
+  const userQuery = useEndpointQuery(facilityEndpoints.getUserRecord, { params: { id: userId } });
   return (
     <ScrollContent onRefresh={userQuery.refetch}>
       <QueryContent query={userQuery}>{(user) => <UserDetails user={user} />}</QueryContent>

@@ -1,6 +1,6 @@
 import type { Home } from "@nidelle/contracts";
 import type { ReactElement } from "react";
-import { useRoster } from "../../api/attendance";
+import { useRoster } from "../../api/attendance/queries";
 import { Placeholder } from "../../components/Placeholder";
 import { TwoColumns } from "../../components/layout/TwoColumns";
 import { useRosterEntries } from "../../components/attendance/rosterEntries";

@@ -1,6 +1,6 @@
 import type { Home } from "@nidelle/contracts";
 import type { ReactElement } from "react";
-import { useRoster } from "../../api/attendance";
+import { useRoster } from "../../api/attendance/queries";
 import { useSession } from "../../auth/useSession";
 import { TwoColumns } from "../../components/layout/TwoColumns";
 import { useAppNavigation } from "../../routing/useAppNavigation";

@@ -1,7 +1,7 @@
-import type { ChangeGroupsInput } from "@nidelle/contracts";
+import { importEndpoints, type ChangeGroupsInput } from "@nidelle/contracts";
 import type { ReactElement } from "react";
 import { useTranslation } from "react-i18next";
-import { useChangeGroups } from "../../api/imports";
+import { useEndpointMutation } from "../../api/useEndpoint";
 import { Button } from "../../components/Button";
 import { DateTimeControl } from "../../components/form/DateTimeField";
 import { ErrorNotice } from "../../components/Notice";
@@ -17,7 +17,7 @@ interface GroupChangeFormProps {
 export function GroupChangeForm({ changes, effectiveDate, onDateChange, onSaved }: GroupChangeFormProps): ReactElement {
   const { t } = useTranslation("imports");
   const { showToast } = useToast();
-  const changeGroups = useChangeGroups();
+  const changeGroups = useEndpointMutation(importEndpoints.changeGroups);
 
   function handleSuccess(): void {
     showToast({ message: t("groupChanges.saved", { count: changes.length }) });
@@ -26,7 +26,7 @@ export function GroupChangeForm({ changes, effectiveDate, onDateChange, onSaved 
 
   function saveChanges(): void {
     if (effectiveDate) {
-      changeGroups.mutate({ effectiveDate, changes }, { onSuccess: handleSuccess });
+      changeGroups.mutate({ body: { effectiveDate, changes } }, { onSuccess: handleSuccess });
     }
   }
 

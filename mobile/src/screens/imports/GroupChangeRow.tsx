@@ -1,7 +1,7 @@
-import { getFullName, type Child, type PlannedGroupChange } from "@nidelle/contracts";
+import { getFullName, importEndpoints, type Child, type PlannedGroupChange } from "@nidelle/contracts";
 import { useState, type ReactElement } from "react";
 import { useTranslation } from "react-i18next";
-import { useChangeGroups } from "../../api/imports";
+import { useEndpointMutation } from "../../api/useEndpoint";
 import { Avatar } from "../../components/Avatar";
 import { Badge } from "../../components/Badge";
 import { IconButton } from "../../components/Button";
@@ -32,13 +32,15 @@ export function GroupChangeRow({
   const { t } = useTranslation("imports");
   const { formatDate } = useFormatters();
   const formatAge = useAgeFormatter();
-  const changeGroups = useChangeGroups();
+  const changeGroups = useEndpointMutation(importEndpoints.changeGroups);
   const [isCancelling, setIsCancelling] = useState(false);
   const name = getFullName(child);
   const hasDraft = draftGroupName !== undefined;
 
   function revertChange({ effectiveDate, previousGroupId }: PlannedGroupChange): Promise<void> {
-    return changeGroups.mutateAsync({ effectiveDate, changes: [{ childId: child.id, groupId: previousGroupId }] });
+    return changeGroups.mutateAsync({
+      body: { effectiveDate, changes: [{ childId: child.id, groupId: previousGroupId }] },
+    });
   }
 
   return (

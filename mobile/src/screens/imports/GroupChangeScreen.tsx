@@ -1,9 +1,9 @@
-import type { Group, PlannedGroupChange } from "@nidelle/contracts";
+import { importEndpoints, type Group, type PlannedGroupChange } from "@nidelle/contracts";
 import { useState, type ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { useChildren } from "../../api/children";
 import { useGroups } from "../../api/facility";
-import { usePlannedGroupChanges } from "../../api/imports";
+import { useEndpointList } from "../../api/useEndpoint";
 import { AppText } from "../../components/AppText";
 import { Button } from "../../components/Button";
 import { ChipGroup } from "../../components/Chip";
@@ -21,7 +21,7 @@ import { GroupDestinationButton } from "./GroupDestinationButton";
 export function GroupChangeScreen(): ReactElement {
   const { t } = useTranslation(["imports", "common"]);
   const childrenQuery = useChildren();
-  const plannedChangesQuery = usePlannedGroupChanges();
+  const plannedChangesQuery = useEndpointList(importEndpoints.listPlannedChanges, { query: {} });
   const groups = useGroups().data ?? [];
   const filterOptions = [{ value: null, label: t("groupChanges.allGroups") }, ...useGroupOptions()];
   const emptyState = useSetupPlaceholder(groups.length);

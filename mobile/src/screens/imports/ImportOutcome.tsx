@@ -1,7 +1,7 @@
-import type { RosterImportResult } from "@nidelle/contracts";
+import { importEndpoints, type RosterImportResult } from "@nidelle/contracts";
 import type { ReactElement } from "react";
 import { useTranslation } from "react-i18next";
-import { useUninvitedGuardians } from "../../api/imports";
+import { useEndpointList } from "../../api/useEndpoint";
 import { AppText } from "../../components/AppText";
 import { Button } from "../../components/Button";
 import { Placeholder } from "../../components/Placeholder";
@@ -14,7 +14,7 @@ import { SendInvitationsButton } from "./SendInvitationsButton";
 export function ImportOutcome({ result }: { result: RosterImportResult }): ReactElement {
   const { t } = useTranslation(["imports", "common"]);
   const navigation = useAppNavigation();
-  const guardianCount = useUninvitedGuardians().data?.length ?? 0;
+  const guardianCount = useEndpointList(importEndpoints.listUninvitedGuardians, { query: {} }).data?.length ?? 0;
 
   return (
     <ScrollContent>

@@ -1,6 +1,7 @@
+import { importEndpoints } from "@nidelle/contracts";
 import type { ReactElement } from "react";
 import { useTranslation } from "react-i18next";
-import { useUninvitedGuardians } from "../../api/imports";
+import { useEndpointList } from "../../api/useEndpoint";
 import { Avatar } from "../../components/Avatar";
 import { Card } from "../../components/Card";
 import { ListRow } from "../../components/ListRow";
@@ -12,7 +13,7 @@ import { SendInvitationsButton } from "./SendInvitationsButton";
 export function PendingInvitationListScreen(): ReactElement {
   const { t } = useTranslation("imports");
   const navigation = useAppNavigation();
-  const guardiansQuery = useUninvitedGuardians();
+  const guardiansQuery = useEndpointList(importEndpoints.listUninvitedGuardians, { query: {} });
   const guardians = guardiansQuery.data ?? [];
 
   return (

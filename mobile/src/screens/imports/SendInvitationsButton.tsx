@@ -1,6 +1,7 @@
+import { importEndpoints } from "@nidelle/contracts";
 import { useState, type ReactElement } from "react";
 import { useTranslation } from "react-i18next";
-import { useSendPendingInvitations } from "../../api/imports";
+import { useEndpointMutation } from "../../api/useEndpoint";
 import { Button } from "../../components/Button";
 import { ConfirmDialog } from "../../components/ConfirmDialog";
 import { useToast } from "../../components/Toast";
@@ -8,11 +9,11 @@ import { useToast } from "../../components/Toast";
 export function SendInvitationsButton({ guardianCount }: { guardianCount: number }): ReactElement {
   const { t } = useTranslation("imports");
   const { showToast } = useToast();
-  const sendPendingInvitations = useSendPendingInvitations();
+  const sendPendingInvitations = useEndpointMutation(importEndpoints.sendPendingInvitations);
   const [isConfirming, setIsConfirming] = useState(false);
 
   async function sendInvitations(): Promise<void> {
-    const { invitationCount } = await sendPendingInvitations.mutateAsync();
+    const { invitationCount } = await sendPendingInvitations.mutateAsync({});
     showToast({ message: t("invitations.sent", { count: invitationCount }) });
   }
 

@@ -3,7 +3,7 @@ import { useState, type ReactElement, type ReactNode } from "react";
 import { useTranslation } from "react-i18next";
 import { useChildren } from "../../api/children";
 import { useHome } from "../../api/home";
-import { useRejectedLogbookItem } from "../../api/logbookOutbox";
+import { useRejectedLogbookItem } from "../../api/logbook/outbox";
 import { useSession, useToday } from "../../auth/useSession";
 import { ChipGroup } from "../../components/Chip";
 import { Placeholder } from "../../components/Placeholder";

@@ -2,7 +2,7 @@ import { getFullName, type LogbookItem } from "@nidelle/contracts";
 import type { ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { View } from "react-native";
-import { useLogbookWriter } from "../../api/logbookOutbox";
+import { useLogbookWriter } from "../../api/logbook/outbox";
 import type { Action } from "../../components/Button";
 import { useToast } from "../../components/Toast";
 import type { ItemDraft } from "./ItemSheet";

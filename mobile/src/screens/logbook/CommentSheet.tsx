@@ -1,12 +1,13 @@
 import {
   logbookCommentBodySchema,
+  logbookEndpoints,
   type LogbookComment,
   type LogbookCommentBody,
   type LogbookThreadKey,
 } from "@nidelle/contracts";
 import type { ReactElement } from "react";
 import { useTranslation } from "react-i18next";
-import { useCreateLogbookComment, useDeleteLogbookComment, useUpdateLogbookComment } from "../../api/logbook";
+import { useEndpointMutation } from "../../api/useEndpoint";
 import { useSession } from "../../auth/useSession";
 import { FormSheet } from "../../components/form/FormSheet";
 import { TextField } from "../../components/form/TextField";
@@ -22,22 +23,22 @@ interface CommentSheetProps {
 export function CommentSheet({ thread, comment, onClose }: CommentSheetProps): ReactElement {
   const { t } = useTranslation("logbook");
   const isReply = useSession().user.id !== thread.guardianId;
-  const createComment = useCreateLogbookComment();
-  const updateComment = useUpdateLogbookComment();
-  const deleteComment = useDeleteLogbookComment();
+  const createComment = useEndpointMutation(logbookEndpoints.createComment);
+  const updateComment = useEndpointMutation(logbookEndpoints.updateComment);
+  const deleteComment = useEndpointMutation(logbookEndpoints.deleteComment);
   const form = useSchemaForm(logbookCommentBodySchema, { body: comment?.body ?? "" });
 
   function saveComment({ body }: LogbookCommentBody): Promise<LogbookComment> {
     return comment
-      ? updateComment.mutateAsync({ id: comment.id, body })
-      : createComment.mutateAsync({ ...thread, body });
+      ? updateComment.mutateAsync({ params: { id: comment.id }, body: { body } })
+      : createComment.mutateAsync({ body: { ...thread, body } });
   }
 
   const removal = comment && {
     question: t("comments.deleteQuestion"),
     consequence: t("comments.deleteConsequence"),
     confirmLabel: t("delete"),
-    onConfirm: () => deleteComment.mutateAsync(comment.id),
+    onConfirm: () => deleteComment.mutateAsync({ params: { id: comment.id } }),
   };
 
   return (

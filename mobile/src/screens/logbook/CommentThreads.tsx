@@ -1,8 +1,14 @@
-import { isStaff, type LogbookComment, type LogbookEntry, type LogbookThreadKey } from "@nidelle/contracts";
+import {
+  isStaff,
+  logbookEndpoints,
+  type LogbookComment,
+  type LogbookEntry,
+  type LogbookThreadKey,
+} from "@nidelle/contracts";
 import { useState, type ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { View } from "react-native";
-import { useMarkLogbookThreadRead } from "../../api/logbook";
+import { useEndpointMutation } from "../../api/useEndpoint";
 import { useSession } from "../../auth/useSession";
 import { AppText } from "../../components/AppText";
 import { Avatar } from "../../components/Avatar";
@@ -49,7 +55,7 @@ function ThreadCard({ thread, comments }: { thread: LogbookThreadKey; comments: 
   const { t } = useTranslation("logbook");
   const { user } = useSession();
   const { showError } = useToast();
-  const markRead = useMarkLogbookThreadRead();
+  const markRead = useEndpointMutation(logbookEndpoints.markThreadRead);
   const [isReplying, setIsReplying] = useState(false);
 
   return (
@@ -65,7 +71,7 @@ function ThreadCard({ thread, comments }: { thread: LogbookThreadKey; comments: 
               variant="text"
               label={t("comments.markRead")}
               isLoading={markRead.isPending}
-              onPress={() => markRead.mutate(thread, { onError: showError })}
+              onPress={() => markRead.mutate({ body: thread }, { onError: showError })}
               className="grow"
             />
           )}

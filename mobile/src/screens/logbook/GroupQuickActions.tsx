@@ -3,7 +3,7 @@ import { useMutation } from "@tanstack/react-query";
 import { useState, type ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { ScrollView } from "react-native";
-import { useLogbookWriter } from "../../api/logbookOutbox";
+import { useLogbookWriter } from "../../api/logbook/outbox";
 import { AppText } from "../../components/AppText";
 import type { Action } from "../../components/Button";
 import { useToast } from "../../components/Toast";

@@ -10,7 +10,7 @@ import {
 import type { ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { z } from "zod";
-import { useLogbookWriter } from "../../api/logbookOutbox";
+import { useLogbookWriter } from "../../api/logbook/outbox";
 import { useSession } from "../../auth/useSession";
 import { ChoiceField } from "../../components/form/ChoiceField";
 import { DateTimeField } from "../../components/form/DateTimeField";

@@ -1,6 +1,7 @@
 import {
   LOGBOOK_FIELD_TYPES,
   LOGBOOK_ICONS,
+  logbookEndpoints,
   logbookSectionSchema,
   MAX_LOGBOOK_LABEL_LENGTH,
   MAX_LOGBOOK_OPTION_COUNT,
@@ -10,7 +11,8 @@ import {
 import { useState, type ReactElement } from "react";
 import { useController, useWatch } from "react-hook-form";
 import { useTranslation } from "react-i18next";
-import { useLogbookTemplate, useUpdateLogbookTemplate } from "../../api/logbook";
+import { useLogbookTemplate } from "../../api/logbook/queries";
+import { useEndpointMutation } from "../../api/useEndpoint";
 import { ChoiceField } from "../../components/form/ChoiceField";
 import { FormLoader } from "../../components/form/FormLoader";
 import { FormScreen } from "../../components/form/FormScreen";
@@ -32,7 +34,7 @@ const NEW_SECTION: Omit<LogbookSection, "id"> = {
 
 function SectionForm({ template, sectionId }: { template: LogbookTemplate; sectionId?: string }): ReactElement {
   const { t } = useTranslation(["logbook", "common"]);
-  const updateTemplate = useUpdateLogbookTemplate();
+  const updateTemplate = useEndpointMutation(logbookEndpoints.updateTemplate);
   const [newSectionId] = useState(useAdapters().generateUuid);
   const { version, sections } = template;
   const section = sections.find(({ id }) => id === sectionId);
@@ -44,7 +46,7 @@ function SectionForm({ template, sectionId }: { template: LogbookTemplate; secti
 
   function saveSection(input: LogbookSection): Promise<LogbookTemplate> {
     const nextSections = section ? sections.map((other) => (other === section ? input : other)) : [...sections, input];
-    return updateTemplate.mutateAsync({ version, sections: nextSections });
+    return updateTemplate.mutateAsync({ body: { version, sections: nextSections } });
   }
 
   const removal = section && {
@@ -52,7 +54,8 @@ function SectionForm({ template, sectionId }: { template: LogbookTemplate; secti
     question: t("template.removeQuestion", { name: section.name }),
     consequence: t("template.removeConsequence"),
     confirmLabel: t("common:actions.remove"),
-    onConfirm: () => updateTemplate.mutateAsync({ version, sections: sections.filter((other) => other !== section) }),
+    onConfirm: () =>
+      updateTemplate.mutateAsync({ body: { version, sections: sections.filter((other) => other !== section) } }),
   };
 
   return (

@@ -1,7 +1,8 @@
-import { MAX_LOGBOOK_SECTION_COUNT, type LogbookTemplate } from "@nidelle/contracts";
+import { logbookEndpoints, MAX_LOGBOOK_SECTION_COUNT, type LogbookTemplate } from "@nidelle/contracts";
 import type { ReactElement } from "react";
 import { useTranslation } from "react-i18next";
-import { useLogbookTemplate, useUpdateLogbookTemplate } from "../../api/logbook";
+import { useLogbookTemplate } from "../../api/logbook/queries";
+import { useEndpointMutation } from "../../api/useEndpoint";
 import { AppText } from "../../components/AppText";
 import { IconTile } from "../../components/Icon";
 import { ListRow } from "../../components/ListRow";
@@ -19,10 +20,13 @@ function SectionList({ version, sections }: LogbookTemplate): ReactElement {
   const { t } = useTranslation("logbook");
   const navigation = useAppNavigation();
   const { showError } = useToast();
-  const updateTemplate = useUpdateLogbookTemplate();
+  const updateTemplate = useEndpointMutation(logbookEndpoints.updateTemplate);
 
   function moveSection(index: number, targetIndex: number): void {
-    updateTemplate.mutate({ version, sections: moveItem(sections, index, targetIndex) }, { onError: showError });
+    updateTemplate.mutate(
+      { body: { version, sections: moveItem(sections, index, targetIndex) } },
+      { onError: showError },
+    );
   }
 
   return (

@@ -1,6 +1,6 @@
 import type { ReactElement } from "react";
-import { useLogbookOverview } from "../../api/logbook";
-import { useLocalLogbookItems } from "../../api/logbookOutbox";
+import { useLocalLogbookItems } from "../../api/logbook/outbox";
+import { useLogbookOverview } from "../../api/logbook/queries";
 import { useToday } from "../../auth/useSession";
 import { useCurrentTime } from "../../runtime/useCurrentTime";
 import { ChildQuickActions } from "./ChildQuickActions";

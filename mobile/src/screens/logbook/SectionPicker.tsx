@@ -2,7 +2,7 @@ import type { LogbookSection } from "@nidelle/contracts";
 import { useState, type ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { Pressable, ScrollView, View } from "react-native";
-import { useLogbookTemplate } from "../../api/logbook";
+import { useLogbookTemplate } from "../../api/logbook/queries";
 import { AppText } from "../../components/AppText";
 import { Icon } from "../../components/Icon";
 import { SECTION_ICONS } from "./sectionIcons";

@@ -2,7 +2,7 @@ import type { LogbookItem } from "@nidelle/contracts";
 import type { ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { Pressable, View } from "react-native";
-import type { LocalLogbookItem } from "../../api/logbookOutbox";
+import type { LocalLogbookItem } from "../../api/logbook/outbox";
 import { AppText } from "../../components/AppText";
 import { Badge } from "../../components/Badge";
 import { Card } from "../../components/Card";

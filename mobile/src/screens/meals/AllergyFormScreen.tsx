@@ -1,7 +1,14 @@
-import { allergyFieldsSchema, type Allergy, type AllergyFieldValues, type SafetyProfile } from "@nidelle/contracts";
+import {
+  allergyFieldsSchema,
+  mealEndpoints,
+  type Allergy,
+  type AllergyFieldValues,
+  type SafetyProfile,
+} from "@nidelle/contracts";
 import type { ReactElement } from "react";
 import { useTranslation } from "react-i18next";
-import { useCreateAllergy, useSafetyProfile, useUpdateAllergy } from "../../api/safetyProfiles";
+import { useSafetyProfile } from "../../api/meals";
+import { useEndpointMutation } from "../../api/useEndpoint";
 import { useSession } from "../../auth/useSession";
 import { FormLoader } from "../../components/form/FormLoader";
 import { FormScreen } from "../../components/form/FormScreen";
@@ -15,8 +22,8 @@ import { useRemovalConfirmation } from "./useRemovalConfirmation";
 function AllergyForm({ profile, allergyId }: { profile: SafetyProfile; allergyId?: string }): ReactElement {
   const { t } = useTranslation("meals");
   const isGuardian = useSession().user.role === "guardian";
-  const createAllergy = useCreateAllergy();
-  const updateAllergy = useUpdateAllergy();
+  const createAllergy = useEndpointMutation(mealEndpoints.createAllergy);
+  const updateAllergy = useEndpointMutation(mealEndpoints.updateAllergy);
   const buildRemoval = useRemovalConfirmation();
   const allergy = profile.allergies.find(({ id }) => id === allergyId);
   // The severity has no default, so that it is always a deliberate choice.
@@ -28,8 +35,8 @@ function AllergyForm({ profile, allergyId }: { profile: SafetyProfile; allergyId
 
   function saveAllergy(input: AllergyFieldValues): Promise<Allergy> {
     return allergy
-      ? updateAllergy.mutateAsync({ id: allergy.id, ...pickChangedFields(input, allergy) })
-      : createAllergy.mutateAsync({ childId: profile.id, ...input });
+      ? updateAllergy.mutateAsync({ params: { id: allergy.id }, body: pickChangedFields(input, allergy) })
+      : createAllergy.mutateAsync({ body: { childId: profile.id, ...input } });
   }
 
   return (

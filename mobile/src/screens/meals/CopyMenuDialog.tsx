@@ -1,7 +1,8 @@
-import { addDays } from "@nidelle/contracts";
+import { addDays, mealEndpoints } from "@nidelle/contracts";
 import { useState, type ReactElement } from "react";
 import { useTranslation } from "react-i18next";
-import { useCopyMealWeek, useWeekMeals } from "../../api/meals";
+import { useWeekMeals } from "../../api/meals";
+import { useEndpointMutation } from "../../api/useEndpoint";
 import { ConfirmDialog } from "../../components/ConfirmDialog";
 import { FieldFrame } from "../../components/form/FieldFrame";
 import { useToast } from "../../components/Toast";
@@ -12,12 +13,14 @@ export function CopyMenuDialog({ weekStart, onClose }: { weekStart: string; onCl
   const { t } = useTranslation("meals");
   const { formatDate } = useFormatters();
   const { showToast } = useToast();
-  const copyWeek = useCopyMealWeek();
+  const copyWeek = useEndpointMutation(mealEndpoints.copyMealWeek);
   const [sourceWeekStart, setSourceWeekStart] = useState(addDays(weekStart, -7));
   const sourceMeals = useWeekMeals(sourceWeekStart).data;
 
   async function copyMenu(): Promise<void> {
-    const { copiedMealCount } = await copyWeek.mutateAsync({ sourceDate: sourceWeekStart, targetDate: weekStart });
+    const { copiedMealCount } = await copyWeek.mutateAsync({
+      body: { sourceDate: sourceWeekStart, targetDate: weekStart },
+    });
     showToast({ message: t("copy.done", { count: copiedMealCount }) });
   }
 

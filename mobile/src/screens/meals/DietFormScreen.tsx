@@ -1,12 +1,14 @@
 import {
   dietRestrictionFieldsSchema,
+  mealEndpoints,
   type DietRestriction,
   type DietRestrictionFieldValues,
   type SafetyProfile,
 } from "@nidelle/contracts";
 import type { ReactElement } from "react";
 import { useTranslation } from "react-i18next";
-import { useCreateDietRestriction, useSafetyProfile, useUpdateDietRestriction } from "../../api/safetyProfiles";
+import { useSafetyProfile } from "../../api/meals";
+import { useEndpointMutation } from "../../api/useEndpoint";
 import { useSession } from "../../auth/useSession";
 import { FormLoader } from "../../components/form/FormLoader";
 import { FormScreen } from "../../components/form/FormScreen";
@@ -19,16 +21,16 @@ import { useRemovalConfirmation } from "./useRemovalConfirmation";
 function DietForm({ profile, restrictionId }: { profile: SafetyProfile; restrictionId?: string }): ReactElement {
   const { t } = useTranslation("meals");
   const isGuardian = useSession().user.role === "guardian";
-  const createRestriction = useCreateDietRestriction();
-  const updateRestriction = useUpdateDietRestriction();
+  const createRestriction = useEndpointMutation(mealEndpoints.createDietRestriction);
+  const updateRestriction = useEndpointMutation(mealEndpoints.updateDietRestriction);
   const buildRemoval = useRemovalConfirmation();
   const restriction = profile.dietRestrictions.find(({ id }) => id === restrictionId);
   const form = useSchemaForm(dietRestrictionFieldsSchema, { description: restriction?.description ?? "" });
 
   function saveRestriction(input: DietRestrictionFieldValues): Promise<DietRestriction> {
     return restriction
-      ? updateRestriction.mutateAsync({ id: restriction.id, ...input })
-      : createRestriction.mutateAsync({ childId: profile.id, ...input });
+      ? updateRestriction.mutateAsync({ params: { id: restriction.id }, body: input })
+      : createRestriction.mutateAsync({ body: { childId: profile.id, ...input } });
   }
 
   return (

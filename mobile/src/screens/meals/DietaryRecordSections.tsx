@@ -2,7 +2,7 @@ import type { SafetyProfile } from "@nidelle/contracts";
 import type { ReactElement, ReactNode } from "react";
 import { useTranslation } from "react-i18next";
 import { View } from "react-native";
-import type { DietaryRecord } from "../../api/safetyProfiles";
+import type { DietaryRecord } from "../../api/meals";
 import { useSession } from "../../auth/useSession";
 import { AppText } from "../../components/AppText";
 import { IconButton } from "../../components/Button";

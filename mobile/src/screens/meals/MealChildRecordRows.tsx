@@ -1,7 +1,7 @@
 import type { ChildRecord } from "@nidelle/contracts";
 import type { ReactElement } from "react";
 import { useTranslation } from "react-i18next";
-import { useSafetyProfile } from "../../api/safetyProfiles";
+import { useSafetyProfile } from "../../api/meals";
 import { IconTile } from "../../components/Icon";
 import { ListRow } from "../../components/ListRow";
 import { useAppNavigation } from "../../routing/useAppNavigation";

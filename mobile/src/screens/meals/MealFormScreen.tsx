@@ -3,6 +3,7 @@ import {
   getDefaultMealTime,
   getWeekStart,
   MEAL_SLOTS,
+  mealEndpoints,
   type CreateMealInput,
   type Meal,
   type MealSlot,
@@ -10,7 +11,8 @@ import {
 import type { ReactElement } from "react";
 import { useController } from "react-hook-form";
 import { useTranslation } from "react-i18next";
-import { useArchiveMeal, useCreateMeal, useUpdateMeal, useWeekMeals } from "../../api/meals";
+import { useWeekMeals } from "../../api/meals";
+import { useEndpointMutation } from "../../api/useEndpoint";
 import { useSession } from "../../auth/useSession";
 import { ChipGroup } from "../../components/Chip";
 import { DateTimeField } from "../../components/form/DateTimeField";
@@ -30,9 +32,9 @@ interface MealFormParams {
 function MealForm({ date, mealId, weekMeals }: MealFormParams & { weekMeals: Meal[] }): ReactElement {
   const { t } = useTranslation(["meals", "common"]);
   const { region } = useSession().facility;
-  const createMeal = useCreateMeal();
-  const updateMeal = useUpdateMeal();
-  const archiveMeal = useArchiveMeal();
+  const createMeal = useEndpointMutation(mealEndpoints.createMeal);
+  const updateMeal = useEndpointMutation(mealEndpoints.updateMeal);
+  const archiveMeal = useEndpointMutation(mealEndpoints.archiveMeal);
   const meal = weekMeals.find(({ id }) => id === mealId);
   const otherDayMeals = weekMeals.filter((weekMeal) => weekMeal.date === date && weekMeal !== meal);
   const form = useSchemaForm(createMealSchema, {
@@ -54,8 +56,8 @@ function MealForm({ date, mealId, weekMeals }: MealFormParams & { weekMeals: Mea
 
   function saveMeal(input: CreateMealInput): Promise<Meal> {
     return meal
-      ? updateMeal.mutateAsync({ id: meal.id, version: meal.version, ...input })
-      : createMeal.mutateAsync(input);
+      ? updateMeal.mutateAsync({ params: { id: meal.id }, body: { version: meal.version, ...input } })
+      : createMeal.mutateAsync({ body: input });
   }
 
   const removal = meal && {
@@ -63,7 +65,7 @@ function MealForm({ date, mealId, weekMeals }: MealFormParams & { weekMeals: Mea
     question: t("mealForm.removeQuestion"),
     consequence: t("mealForm.removeConsequence"),
     confirmLabel: t("common:actions.remove"),
-    onConfirm: () => archiveMeal.mutateAsync(meal.id),
+    onConfirm: () => archiveMeal.mutateAsync({ params: { id: meal.id } }),
   };
 
   return (

@@ -10,7 +10,7 @@ import {
 } from "@nidelle/contracts";
 import type { ReactElement } from "react";
 import { useTranslation } from "react-i18next";
-import { useSafetyProfiles } from "../../api/safetyProfiles";
+import { useSafetyProfiles } from "../../api/meals";
 import { useSession } from "../../auth/useSession";
 import { AlertCard } from "../../components/AlertCard";
 import { useAppNavigation } from "../../routing/useAppNavigation";

@@ -1,9 +1,9 @@
 import { getMealPeriod, type Meal } from "@nidelle/contracts";
 import { useState, type ReactElement } from "react";
 import { useTranslation } from "react-i18next";
-import { useRoster } from "../../api/attendance";
+import { useRoster } from "../../api/attendance/queries";
 import { useHome } from "../../api/home";
-import { useSafetyProfiles } from "../../api/safetyProfiles";
+import { useSafetyProfiles } from "../../api/meals";
 import { useSession, useToday } from "../../auth/useSession";
 import { IconButton } from "../../components/Button";
 import { Card } from "../../components/Card";

@@ -1,8 +1,8 @@
-import { getFullName, type MealCheck, type MealPlate } from "@nidelle/contracts";
+import { getFullName, mealEndpoints, type MealCheck, type MealPlate } from "@nidelle/contracts";
 import type { ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { View } from "react-native";
-import { useCancelMealCheck } from "../../api/meals";
+import { useEndpointMutation } from "../../api/useEndpoint";
 import { AppText } from "../../components/AppText";
 import { Avatar } from "../../components/Avatar";
 import { Badge, type BadgeAppearance } from "../../components/Badge";
@@ -33,7 +33,7 @@ function CheckRecord({ check, childName }: { check: MealCheck; childName: string
   const { t } = useTranslation("meals");
   const { formatTime } = useFormatters();
   const { showError } = useToast();
-  const cancelCheck = useCancelMealCheck();
+  const cancelCheck = useEndpointMutation(mealEndpoints.cancelMealCheck);
   return (
     <View className="flex-row items-center rounded-control bg-inset py-2 pl-3 pr-1">
       <View className="flex-1">
@@ -50,7 +50,7 @@ function CheckRecord({ check, childName }: { check: MealCheck; childName: string
         icon="arrow-undo-outline"
         label={`${t("check.cancel")}, ${childName}`}
         isDisabled={cancelCheck.isPending}
-        onPress={() => cancelCheck.mutate(check.id, { onError: showError })}
+        onPress={() => cancelCheck.mutate({ params: { id: check.id } }, { onError: showError })}
       />
     </View>
   );

@@ -2,13 +2,14 @@ import {
   getFullName,
   getMealPeriod,
   MAX_SUBSTITUTION_LENGTH,
+  mealEndpoints,
   type Meal,
   type MealCheck,
   type MealPlate,
 } from "@nidelle/contracts";
 import { useState, type ReactElement } from "react";
 import { useTranslation } from "react-i18next";
-import { useCreateMealCheck } from "../../api/meals";
+import { useEndpointMutation } from "../../api/useEndpoint";
 import { ConfirmDialog } from "../../components/ConfirmDialog";
 import { SwitchControl } from "../../components/form/SwitchField";
 import { TextControl } from "../../components/form/TextField";
@@ -22,18 +23,21 @@ export interface PlateSnapshot {
 
 export function PlateCheckDialog({ meal, plate, onClose }: PlateSnapshot & { onClose(): void }): ReactElement {
   const { t } = useTranslation("meals");
-  const createCheck = useCreateMealCheck(meal.id);
+  const createCheck = useEndpointMutation(mealEndpoints.createMealCheck);
   const [substitution, setSubstitution] = useState("");
   const [ingredientsChecked, setIngredientsChecked] = useState(false);
   const { childId, dietaryVersion, isFlagged, needsManualCheck } = plate;
 
   function saveCheck(): Promise<MealCheck> {
     return createCheck.mutateAsync({
-      childId,
-      substitution,
-      ingredientsChecked,
-      dietaryVersion,
-      mealVersion: meal.version,
+      params: { id: meal.id },
+      body: {
+        childId,
+        substitution,
+        ingredientsChecked,
+        dietaryVersion,
+        mealVersion: meal.version,
+      },
     });
   }
 

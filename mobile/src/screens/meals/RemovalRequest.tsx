@@ -1,7 +1,9 @@
+import { mealEndpoints } from "@nidelle/contracts";
 import { useState, type ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { View } from "react-native";
-import { useCancelRemovalRequest, type DietaryRecord } from "../../api/safetyProfiles";
+import type { DietaryRecord } from "../../api/meals";
+import { useEndpointMutation } from "../../api/useEndpoint";
 import { useSession } from "../../auth/useSession";
 import { Button } from "../../components/Button";
 import { ConfirmDialog } from "../../components/ConfirmDialog";
@@ -14,7 +16,9 @@ export function RemovalRequest({ record }: { record: DietaryRecord }): ReactElem
   const { t } = useTranslation("meals");
   const { role } = useSession().user;
   const isReadOnly = useIsChildReadOnly(record.childId);
-  const cancelRequest = useCancelRemovalRequest();
+  const cancelRequest = useEndpointMutation(
+    "allergen" in record ? mealEndpoints.cancelAllergyRemoval : mealEndpoints.cancelDietRestrictionRemoval,
+  );
   const buildConfirmation = useRemovalConfirmation();
   const [isConfirming, setIsConfirming] = useState(false);
 
@@ -29,7 +33,7 @@ export function RemovalRequest({ record }: { record: DietaryRecord }): ReactElem
           variant="tonal"
           label={t("removal.keep")}
           isLoading={cancelRequest.isPending}
-          onPress={() => cancelRequest.mutate(record)}
+          onPress={() => cancelRequest.mutate({ params: { id: record.id } })}
         />
       )}
       <ErrorNotice error={cancelRequest.error} />

@@ -2,7 +2,7 @@ import { getFullName, type Region } from "@nidelle/contracts";
 import type { ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { View } from "react-native";
-import { useSafetyProfile } from "../../api/safetyProfiles";
+import { useSafetyProfile } from "../../api/meals";
 import { useSession } from "../../auth/useSession";
 import { AppText } from "../../components/AppText";
 import { Avatar } from "../../components/Avatar";

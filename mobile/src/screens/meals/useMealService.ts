@@ -9,7 +9,7 @@ import {
   type MealPlate,
   type Roster,
 } from "@nidelle/contracts";
-import { useSafetyProfiles } from "../../api/safetyProfiles";
+import { useSafetyProfiles } from "../../api/meals";
 import { useSession, useToday } from "../../auth/useSession";
 import { useCurrentTime } from "../../runtime/useCurrentTime";
 import { useRosterEntries } from "../../components/attendance/rosterEntries";

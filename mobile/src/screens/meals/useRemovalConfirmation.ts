@@ -1,5 +1,7 @@
+import { mealEndpoints } from "@nidelle/contracts";
 import { useTranslation } from "react-i18next";
-import { useRemoveDietaryRecord, type DietaryRecord } from "../../api/safetyProfiles";
+import type { DietaryRecord } from "../../api/meals";
+import { useEndpointMutation } from "../../api/useEndpoint";
 import { useSession } from "../../auth/useSession";
 import type { Confirmation } from "../../components/ConfirmDialog";
 import { useAllergenFormatters } from "../../components/meals/allergenLabels";
@@ -9,7 +11,8 @@ export function useRemovalConfirmation(): (record: DietaryRecord) => Confirmatio
   const { t } = useTranslation(["meals", "common"]);
   const { formatAllergen } = useAllergenFormatters();
   const isManager = useSession().user.role === "manager";
-  const removeRecord = useRemoveDietaryRecord();
+  const removeAllergy = useEndpointMutation(mealEndpoints.removeAllergy);
+  const removeRestriction = useEndpointMutation(mealEndpoints.removeDietRestriction);
 
   return (record) => ({
     label: t(isManager ? "removal.remove" : "removal.request"),
@@ -18,6 +21,7 @@ export function useRemovalConfirmation(): (record: DietaryRecord) => Confirmatio
     }),
     consequence: t(isManager ? "removal.consequence" : "removal.requestConsequence"),
     confirmLabel: t(isManager ? "common:actions.remove" : "removal.sendRequest"),
-    onConfirm: () => removeRecord.mutateAsync(record),
+    onConfirm: () =>
+      ("allergen" in record ? removeAllergy : removeRestriction).mutateAsync({ params: { id: record.id } }),
   });
 }

@@ -1,8 +1,9 @@
-import { galleryItemSchema, type MediaDetails } from "@nidelle/contracts";
+import { galleryItemSchema, mediaEndpoints, type MediaDetails } from "@nidelle/contracts";
 import type { ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { View } from "react-native";
-import { useMediaDetails, useUpdateGalleryItem } from "../../api/media";
+import { useMediaDetails } from "../../api/media";
+import { useEndpointMutation } from "../../api/useEndpoint";
 import { FormLoader } from "../../components/form/FormLoader";
 import { FormScreen } from "../../components/form/FormScreen";
 import { useSchemaForm } from "../../components/form/useSchemaForm";
@@ -12,11 +13,15 @@ import { MediaThumbnail } from "../../components/media/MediaThumbnail";
 
 function GalleryItemForm({ item }: { item: MediaDetails }): ReactElement {
   const { t } = useTranslation("media");
-  const updateItem = useUpdateGalleryItem();
+  const updateItem = useEndpointMutation(mediaEndpoints.updateGalleryItem);
   const { id, childIds, groupId, caption } = item;
   const form = useSchemaForm(galleryItemSchema, { childIds, hasNoChildren: childIds.length === 0, groupId, caption });
   return (
-    <FormScreen title={t("form.title")} form={form} onSubmit={(input) => updateItem.mutateAsync({ id, ...input })}>
+    <FormScreen
+      title={t("form.title")}
+      form={form}
+      onSubmit={(input) => updateItem.mutateAsync({ params: { id }, body: input })}
+    >
       <View className="w-56 self-center">
         <MediaThumbnail media={item} />
       </View>

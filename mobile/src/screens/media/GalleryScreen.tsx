@@ -1,9 +1,10 @@
-import { addDays, isStaff, type GalleryFilter, type MediaDetails } from "@nidelle/contracts";
+import { addDays, isStaff, mediaEndpoints, type GalleryFilter, type MediaDetails } from "@nidelle/contracts";
 import { useIsFocused } from "@react-navigation/native";
 import { useEffect, type ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { View } from "react-native";
-import { useGalleryItems, useMarkGalleryRead, useTaggingOptions } from "../../api/media";
+import { useTaggingOptions } from "../../api/media";
+import { useEndpointMutation, useEndpointPages } from "../../api/useEndpoint";
 import { useSession, useToday } from "../../auth/useSession";
 import { AppText } from "../../components/AppText";
 import { QueryList } from "../../components/QueryList";
@@ -42,12 +43,12 @@ function buildGridRows(items: MediaDetails[], columnCount: number): GridRow[] {
 /** Clears "new media" on a guardian's Home. A group's gallery omits some items of its children, so it clears nothing. */
 function useGalleryReadMarker({ childId, groupId }: GalleryFilter, newestMediaId: string | undefined): void {
   const { user } = useSession();
-  const { mutate: markGalleryRead } = useMarkGalleryRead();
+  const { mutate: markGalleryRead } = useEndpointMutation(mediaEndpoints.markGalleryRead);
   const isReading = useIsFocused() && user.role === "guardian" && !groupId;
 
   useEffect(() => {
     if (isReading && newestMediaId) {
-      markGalleryRead({ mediaId: newestMediaId, childId });
+      markGalleryRead({ body: { mediaId: newestMediaId, childId } });
     }
   }, [isReading, newestMediaId, childId, markGalleryRead]);
 }
@@ -61,7 +62,9 @@ export function GalleryScreen({ route }: ScreenProps<"Gallery">): ReactElement {
   const isStaffUser = isStaff(useSession().user);
   const columnCount = useLayout().hasTwoColumns ? COLUMN_COUNTS.wide : COLUMN_COUNTS.narrow;
   const groups = useTaggingOptions().data?.groups ?? [];
-  const query = useGalleryItems(filter);
+  const query = useEndpointPages(mediaEndpoints.listGalleryItems, {
+    query: { childId: filter.childId, groupId: filter.groupId },
+  });
   const items = query.data ?? [];
   useGalleryReadMarker(filter, items[0]?.id);
 

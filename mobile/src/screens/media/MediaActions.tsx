@@ -1,9 +1,10 @@
-import type { MediaDetails } from "@nidelle/contracts";
+import { mediaEndpoints, type MediaDetails } from "@nidelle/contracts";
 import { useMutation } from "@tanstack/react-query";
 import { useState, type ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { View } from "react-native";
-import { useDeleteGalleryItem, useRemoteFile } from "../../api/media";
+import { useRemoteFile } from "../../api/media";
+import { useEndpointMutation } from "../../api/useEndpoint";
 import { Button, IconButton } from "../../components/Button";
 import { DestructiveButton } from "../../components/ConfirmDialog";
 import { Sheet } from "../../components/Sheet";
@@ -52,10 +53,10 @@ function DownloadButton({ item }: { item: MediaDetails }): ReactElement {
 function EditButtons({ item }: { item: MediaDetails }): ReactElement {
   const { t } = useTranslation("media");
   const navigation = useAppNavigation();
-  const deletion = useDeleteGalleryItem();
+  const deletion = useEndpointMutation(mediaEndpoints.deleteGalleryItem);
 
   async function deleteItem(): Promise<void> {
-    await deletion.mutateAsync(item.id);
+    await deletion.mutateAsync({ params: { id: item.id } });
     navigation.goBack();
   }
 

@@ -25,8 +25,8 @@ export function MediaSpinner(): ReactElement {
 /** Displays the thumbnail until the full photo has loaded. */
 function PhotoContent({ item, onSwipe }: MediaContentProps): ReactElement {
   const { t } = useTranslation("media");
-  const thumbnail = useImageUri(item.hasThumbnail ? `/media/${item.id}/thumbnail` : null);
-  const photo = useImageUri(`/media/${item.id}`);
+  const thumbnail = useImageUri(item, "thumbnail");
+  const photo = useImageUri(item, "full");
   const uri = photo.data ?? thumbnail.data;
   if (photo.error) {
     return <ErrorPlaceholder error={photo.error} onRetry={photo.refetch} />;

@@ -1,9 +1,10 @@
-import type { MediaDetails } from "@nidelle/contracts";
+import { mediaEndpoints, type MediaDetails } from "@nidelle/contracts";
 import { useEffect, useLayoutEffect, type ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { View } from "react-native";
 import { useSafeAreaInsets } from "react-native-safe-area-context";
-import { useGalleryItems, useMediaDetails, useTaggingOptions } from "../../api/media";
+import { useMediaDetails, useTaggingOptions } from "../../api/media";
+import { useEndpointPages } from "../../api/useEndpoint";
 import { AppText } from "../../components/AppText";
 import { IconButton } from "../../components/Button";
 import { ErrorPlaceholder } from "../../components/Placeholder";
@@ -98,7 +99,13 @@ export function MediaViewerScreen({ route }: ScreenProps<"MediaViewer">): ReactE
 
 export function GalleryViewerScreen({ route }: ScreenProps<"GalleryViewer">): ReactElement {
   const { mediaId } = route.params;
-  const { data: items = [], hasNextPage, fetchNextPage } = useGalleryItems(route.params);
+  const {
+    data: items = [],
+    hasNextPage,
+    fetchNextPage,
+  } = useEndpointPages(mediaEndpoints.listGalleryItems, {
+    query: { childId: route.params.childId, groupId: route.params.groupId },
+  });
   const needsNextPage = hasNextPage && items.at(-1)?.id === mediaId;
 
   useEffect(() => {

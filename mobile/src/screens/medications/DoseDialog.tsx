@@ -1,7 +1,7 @@
-import { buildInstant, MAX_DOSE_NOTE_LENGTH, type Medication } from "@nidelle/contracts";
+import { buildInstant, MAX_DOSE_NOTE_LENGTH, medicationEndpoints, type Medication } from "@nidelle/contracts";
 import { useState, type ReactElement } from "react";
 import { useTranslation } from "react-i18next";
-import { useCreateDose } from "../../api/medications";
+import { useEndpointMutation } from "../../api/useEndpoint";
 import { useSession, useToday } from "../../auth/useSession";
 import { ConfirmDialog } from "../../components/ConfirmDialog";
 import { DateTimeControl } from "../../components/form/DateTimeField";
@@ -40,11 +40,12 @@ export function DoseDialog({ medication, onClose }: { medication: Medication; on
   const [date, setDate] = useState(hasEnded ? medication.endDate : today);
   const [time, setTime] = useState<string | null>(null);
   const [note, setNote] = useState("");
-  const createDose = useCreateDose(idempotencyKey);
+  // Two doses can have equal bodies, so after a lost response the default key would make the second one a retry.
+  const createDose = useEndpointMutation(medicationEndpoints.createDose, { idempotencyKey });
 
   async function saveDose(): Promise<void> {
     const at = isBackdated && time ? buildInstant(date, time, timezone) : undefined;
-    await createDose.mutateAsync({ medicationId: id, medicationVersion: version, at, note });
+    await createDose.mutateAsync({ body: { medicationId: id, medicationVersion: version, at, note } });
     showToast({ message: t("dose.saved") });
   }
 

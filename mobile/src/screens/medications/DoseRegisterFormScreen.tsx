@@ -1,7 +1,7 @@
-import { addDays, createDoseRegisterSchema } from "@nidelle/contracts";
+import { addDays, createDoseRegisterSchema, medicationEndpoints } from "@nidelle/contracts";
 import { useState, type ReactElement } from "react";
 import { useTranslation } from "react-i18next";
-import { useCreateDoseRegister } from "../../api/medications";
+import { useEndpointMutation } from "../../api/useEndpoint";
 import { useSession, useToday } from "../../auth/useSession";
 import { DateTimeField } from "../../components/form/DateTimeField";
 import { FormScreen } from "../../components/form/FormScreen";
@@ -18,7 +18,7 @@ export function DoseRegisterFormScreen({ route }: ScreenProps<"DoseRegisterForm"
   const navigation = useAppNavigation();
   const isManager = useSession().user.role === "manager";
   const today = useToday();
-  const createRegister = useCreateDoseRegister();
+  const createRegister = useEndpointMutation(medicationEndpoints.createDoseRegister);
   const childId = route.params?.childId ?? "";
   const [isWholeFacility, setIsWholeFacility] = useState(isManager && !childId);
   const form = useSchemaForm(createDoseRegisterSchema, {
@@ -37,7 +37,7 @@ export function DoseRegisterFormScreen({ route }: ScreenProps<"DoseRegisterForm"
       title={t("register.print")}
       form={form}
       submitLabel={t("register.submit")}
-      onSubmit={createRegister.mutateAsync}
+      onSubmit={(body) => createRegister.mutateAsync({ body })}
       onSaved={({ id }) => navigation.replace("DocumentPreview", { documentId: id })}
     >
       {isManager && <SwitchControl label={t("register.allChildren")} value={isWholeFacility} onChange={changeScope} />}

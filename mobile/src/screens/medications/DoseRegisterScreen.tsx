@@ -1,6 +1,7 @@
+import { medicationEndpoints } from "@nidelle/contracts";
 import type { ReactElement } from "react";
 import { useTranslation } from "react-i18next";
-import { useDoses } from "../../api/medications";
+import { useEndpointPages } from "../../api/useEndpoint";
 import { Card } from "../../components/Card";
 import { QueryList } from "../../components/QueryList";
 import { Screen } from "../../components/layout/Screen";
@@ -12,7 +13,7 @@ export function DoseRegisterScreen({ route }: ScreenProps<"DoseRegister">): Reac
   const { t } = useTranslation("medications");
   const navigation = useAppNavigation();
   const childId = route.params?.childId;
-  const dosesQuery = useDoses({ childId });
+  const dosesQuery = useEndpointPages(medicationEndpoints.listDoses, { query: { childId } });
   return (
     <Screen
       title={t("register.title")}

@@ -1,7 +1,13 @@
-import { cancelDoseSchema, isDoseBackdated, MAX_DOSE_NOTE_LENGTH, type MedicationDose } from "@nidelle/contracts";
+import {
+  cancelDoseSchema,
+  isDoseBackdated,
+  MAX_DOSE_NOTE_LENGTH,
+  medicationEndpoints,
+  type MedicationDose,
+} from "@nidelle/contracts";
 import { useState, type ReactElement } from "react";
 import { useTranslation } from "react-i18next";
-import { useCancelDose } from "../../api/medications";
+import { useEndpointMutation } from "../../api/useEndpoint";
 import { useSession } from "../../auth/useSession";
 import { Badge } from "../../components/Badge";
 import { IconButton } from "../../components/Button";
@@ -16,7 +22,7 @@ import { useMedicationFormatters } from "../../components/medications/useMedicat
 function DoseCancellationDialog({ dose, onClose }: { dose: MedicationDose; onClose(): void }): ReactElement {
   const { t } = useTranslation(["medications", "common"]);
   const { formatDateTime } = useFormatters();
-  const cancelDose = useCancelDose();
+  const cancelDose = useEndpointMutation(medicationEndpoints.cancelDose);
   const [reason, setReason] = useState("");
   return (
     <ConfirmDialog
@@ -31,7 +37,7 @@ function DoseCancellationDialog({ dose, onClose }: { dose: MedicationDose; onClo
       confirmLabel={t("dose.confirmCancel")}
       cancelLabel={t("dose.retain")}
       isConfirmDisabled={!cancelDoseSchema.safeParse({ reason }).success}
-      onConfirm={() => cancelDose.mutateAsync({ id: dose.id, reason })}
+      onConfirm={() => cancelDose.mutateAsync({ params: { id: dose.id }, body: { reason } })}
       onClose={onClose}
     >
       <TextControl

@@ -1,8 +1,14 @@
-import { createMedicationSchema, type CreateMedicationInput, type Medication } from "@nidelle/contracts";
+import {
+  createMedicationSchema,
+  medicationEndpoints,
+  type CreateMedicationInput,
+  type Medication,
+} from "@nidelle/contracts";
 import { useState, type ReactElement } from "react";
 import { useController } from "react-hook-form";
 import { useTranslation } from "react-i18next";
-import { useCreateMedication, useMedication, useUpdateMedication } from "../../api/medications";
+import { useMedication } from "../../api/medications";
+import { useEndpointMutation } from "../../api/useEndpoint";
 import { useSession, useToday } from "../../auth/useSession";
 import { DateTimeField } from "../../components/form/DateTimeField";
 import { FormLoader } from "../../components/form/FormLoader";
@@ -24,8 +30,8 @@ function MedicationForm({ childId = "", medication }: { childId?: string; medica
   const isGuardian = useSession().user.role === "guardian";
   const today = useToday();
   const { uploadMedia } = useMediaUpload();
-  const createMedication = useCreateMedication();
-  const updateMedication = useUpdateMedication();
+  const createMedication = useEndpointMutation(medicationEndpoints.createMedication);
+  const updateMedication = useEndpointMutation(medicationEndpoints.updateMedication);
   const [prescriptionFile, setPrescriptionFile] = useState<LocalMedia | null>(null);
   // The dose, the times and the interval have no valid default, so that the app never suggests one.
   const form = useSchemaForm(createMedicationSchema, {
@@ -52,8 +58,11 @@ function MedicationForm({ childId = "", medication }: { childId?: string; medica
       await uploadMedia(prescriptionFile, { purpose: "medication" });
     }
     return medication
-      ? updateMedication.mutateAsync({ ...fields, id: medication.id, version: medication.version })
-      : createMedication.mutateAsync({ ...fields, childId: selectedChildId });
+      ? updateMedication.mutateAsync({
+          params: { id: medication.id },
+          body: { ...fields, version: medication.version },
+        })
+      : createMedication.mutateAsync({ body: { ...fields, childId: selectedChildId } });
   }
 
   function leaveForm({ id, documentId, authorizationStatus }: Medication): void {

@@ -1,7 +1,7 @@
 import { listUpcomingDoseInstants, type Medication } from "@nidelle/contracts";
 import type { ReactElement } from "react";
 import { useTranslation } from "react-i18next";
-import { useScheduledMedications } from "../../api/useScheduledMedications";
+import { useScheduledMedications } from "../../api/medications";
 import { useSession } from "../../auth/useSession";
 import { AlertCard } from "../../components/AlertCard";
 import { useFormatters } from "../../i18n/useFormatters";

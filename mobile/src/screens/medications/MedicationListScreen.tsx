@@ -1,8 +1,9 @@
-import type { Medication } from "@nidelle/contracts";
+import { medicationEndpoints, type Medication } from "@nidelle/contracts";
 import { useState, type ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { useChildren } from "../../api/children";
-import { useCurrentMedications, usePastMedications } from "../../api/medications";
+import { useCurrentMedications } from "../../api/medications";
+import { useEndpointPages } from "../../api/useEndpoint";
 import { useSession } from "../../auth/useSession";
 import { Button, type Action } from "../../components/Button";
 import { Card } from "../../components/Card";
@@ -52,7 +53,7 @@ function CurrentMedicationList({
 
 function PastMedicationList({ childId, ...listProps }: MedicationListProps): ReactElement {
   const { t } = useTranslation("medications");
-  const query = usePastMedications(childId);
+  const query = useEndpointPages(medicationEndpoints.listMedications, { query: { childId, filter: "past" } });
   return (
     <QueryList
       {...listProps}

@@ -3,14 +3,16 @@ import {
   formatDoseInterval,
   getMedicationRestriction,
   isStaff,
+  medicationEndpoints,
   type Medication,
 } from "@nidelle/contracts";
 import { useState, type ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { View } from "react-native";
-import { useAuthorization } from "../../api/authorizations";
+import { useAuthorization } from "../../api/documents";
 import { useMediaDetails } from "../../api/media";
-import { useDoses, useMedication, useStopMedication } from "../../api/medications";
+import { useMedication } from "../../api/medications";
+import { useEndpointMutation, useEndpointPages } from "../../api/useEndpoint";
 import { useSession, useToday } from "../../auth/useSession";
 import { AppText } from "../../components/AppText";
 import { Button, IconButton } from "../../components/Button";
@@ -121,7 +123,7 @@ function RecentDoseSection({ medication: { id, childId } }: { medication: Medica
   const { t } = useTranslation("medications");
   const navigation = useAppNavigation();
   return (
-    <QueryContent query={useDoses({ medicationId: id })}>
+    <QueryContent query={useEndpointPages(medicationEndpoints.listDoses, { query: { medicationId: id } })}>
       {(doses) => (
         <RowSection
           title={t("dose.recent")}
@@ -159,7 +161,7 @@ function MedicationDetails({ medication }: { medication: Medication }): ReactEle
   const navigation = useAppNavigation();
   const { user } = useSession();
   const { formatLastDose } = useMedicationFormatters();
-  const stopMedication = useStopMedication();
+  const stopMedication = useEndpointMutation(medicationEndpoints.stopMedication);
   const { id, name, stoppedAt, authorizationId, authorizationStatus } = medication;
   const isReadOnly = useIsChildReadOnly(medication.childId);
   const canEdit = user.role !== "educator" && stoppedAt === null && !isReadOnly;
@@ -190,7 +192,7 @@ function MedicationDetails({ medication }: { medication: Medication }): ReactEle
           question={t("stop.question", { name })}
           consequence={t("stop.consequence")}
           confirmLabel={t("stop.confirm")}
-          onConfirm={() => stopMedication.mutateAsync(id)}
+          onConfirm={() => stopMedication.mutateAsync({ params: { id } })}
         />
       )}
     </>

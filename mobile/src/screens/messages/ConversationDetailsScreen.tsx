@@ -1,7 +1,8 @@
-import type { Conversation } from "@nidelle/contracts";
+import { messageEndpoints, type Conversation } from "@nidelle/contracts";
 import type { ReactElement } from "react";
 import { useTranslation } from "react-i18next";
-import { useConversation, useRemoveMember, useUpdateConversation } from "../../api/conversations";
+import { useConversation } from "../../api/messages/queries";
+import { useEndpointMutation } from "../../api/useEndpoint";
 import { useSession } from "../../auth/useSession";
 import { Avatar } from "../../components/Avatar";
 import { Button } from "../../components/Button";
@@ -22,11 +23,11 @@ function ConversationDetails({ conversation }: { conversation: Conversation }): 
   const navigation = useAppNavigation();
   const { user } = useSession();
   const { id, childId, childName, title, isArchived } = conversation;
-  const updateConversation = useUpdateConversation(id);
-  const removeMember = useRemoveMember(id);
+  const updateConversation = useEndpointMutation(messageEndpoints.updateConversation);
+  const removeMember = useEndpointMutation(messageEndpoints.removeMember);
 
   async function leaveConversation(): Promise<void> {
-    await removeMember.mutateAsync(user.id);
+    await removeMember.mutateAsync({ params: { id, userId: user.id } });
     navigation.popToTop();
   }
 
@@ -56,7 +57,10 @@ function ConversationDetails({ conversation }: { conversation: Conversation }): 
         label={t(isArchived ? "details.unarchive" : "details.archive")}
         isLoading={updateConversation.isPending}
         onPress={() =>
-          updateConversation.mutate({ isArchived: !isArchived }, { onSuccess: () => navigation.popToTop() })
+          updateConversation.mutate(
+            { params: { id }, body: { isArchived: !isArchived } },
+            { onSuccess: () => navigation.popToTop() },
+          )
         }
       />
       <DestructiveButton

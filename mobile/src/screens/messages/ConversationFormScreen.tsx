@@ -2,6 +2,7 @@ import {
   CONVERSATION_KINDS,
   createConversationSchema,
   isStaff,
+  messageEndpoints,
   type Child,
   type ConversationScope,
 } from "@nidelle/contracts";
@@ -9,7 +10,7 @@ import type { ReactElement } from "react";
 import { useController, useWatch } from "react-hook-form";
 import { useTranslation } from "react-i18next";
 import { useChildren } from "../../api/children";
-import { useCreateConversation } from "../../api/conversations";
+import { useEndpointMutation } from "../../api/useEndpoint";
 import { useSession } from "../../auth/useSession";
 import { ChoiceField } from "../../components/form/ChoiceField";
 import { FormLoader } from "../../components/form/FormLoader";
@@ -33,7 +34,7 @@ function ConversationForm({ candidates }: { candidates: Child[] }): ReactElement
   const { t } = useTranslation("messages");
   const navigation = useAppNavigation();
   const isStaffUser = isStaff(useSession().user);
-  const createConversation = useCreateConversation();
+  const createConversation = useEndpointMutation(messageEndpoints.createConversation);
   const defaultChildId = candidates.length === 1 ? candidates[0]?.id : null;
 
   const form = useSchemaForm(conversationFormSchema, {
@@ -60,7 +61,7 @@ function ConversationForm({ candidates }: { candidates: Child[] }): ReactElement
       title={t("form.title")}
       form={form}
       submitLabel={t("form.submit")}
-      onSubmit={createConversation.mutateAsync}
+      onSubmit={(body) => createConversation.mutateAsync({ body })}
       onSaved={(conversation) => navigation.replace("Conversation", { conversationId: conversation.id })}
     >
       {isStaffUser && (

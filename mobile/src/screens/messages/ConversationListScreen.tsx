@@ -1,7 +1,7 @@
-import { isStaff, matchesSearch, type Conversation } from "@nidelle/contracts";
+import { isStaff, matchesSearch, messageEndpoints, type Conversation } from "@nidelle/contracts";
 import { useEffect, useState, type ReactElement } from "react";
 import { useTranslation } from "react-i18next";
-import { useConversations, type ConversationFilter } from "../../api/conversations";
+import { useEndpointPages } from "../../api/useEndpoint";
 import { useSession } from "../../auth/useSession";
 import { Button } from "../../components/Button";
 import { QueryList } from "../../components/QueryList";
@@ -20,8 +20,8 @@ const FILTERS = {
   all: {},
   family: { kind: "family" },
   team: { kind: "team" },
-  archived: { isArchived: true },
-} satisfies Record<string, ConversationFilter>;
+  archived: { isArchived: "true" },
+} as const;
 type FilterName = keyof typeof FILTERS;
 
 const STAFF_FILTER_NAMES: FilterName[] = ["all", "family", "team", "archived"];
@@ -38,7 +38,11 @@ export function ConversationListScreen(): ReactElement {
   const isStaffUser = isStaff(useSession().user);
   const [filterName, setFilterName] = useState<FilterName>("all");
   const [searchText, setSearchText] = useState("");
-  const query = useConversations(FILTERS[filterName]);
+  const query = useEndpointPages(
+    messageEndpoints.listConversations,
+    { query: FILTERS[filterName] },
+    { isPersisted: true },
+  );
   const { selectedId, openDetail } = useDetailSelection((conversationId) =>
     navigation.navigate("Conversation", { conversationId }),
   );

@@ -1,8 +1,9 @@
-import { addConversationMembersSchema, type Conversation } from "@nidelle/contracts";
+import { addConversationMembersSchema, messageEndpoints, type Conversation } from "@nidelle/contracts";
 import type { ReactElement } from "react";
 import { useController } from "react-hook-form";
 import { useTranslation } from "react-i18next";
-import { useAddMembers, useConversation, useConversationRecipients } from "../../api/conversations";
+import { useConversation } from "../../api/messages/queries";
+import { useEndpointList, useEndpointMutation } from "../../api/useEndpoint";
 import { FormLoader } from "../../components/form/FormLoader";
 import { FormScreen } from "../../components/form/FormScreen";
 import { useSchemaForm } from "../../components/form/useSchemaForm";
@@ -15,7 +16,7 @@ import { RecipientPicker } from "./RecipientPicker";
 
 function ConversationMemberForm({ conversation }: { conversation: Conversation }): ReactElement {
   const { t } = useTranslation("messages");
-  const addMembers = useAddMembers(conversation.id);
+  const addMembers = useEndpointMutation(messageEndpoints.addMembers);
   const form = useSchemaForm(addConversationMembersSchema, { memberIds: [] });
   const { field, fieldState } = useController({ control: form.control, name: "memberIds" });
 
@@ -24,7 +25,7 @@ function ConversationMemberForm({ conversation }: { conversation: Conversation }
       title={t("details.addMembers")}
       form={form}
       submitLabel={t("details.add")}
-      onSubmit={addMembers.mutateAsync}
+      onSubmit={(body) => addMembers.mutateAsync({ params: { id: conversation.id }, body })}
     >
       <Notice tone="primary" message={t("details.addMembersHint")} />
       <RecipientPicker
@@ -42,7 +43,11 @@ function ConversationMemberForm({ conversation }: { conversation: Conversation }
 function RecipientLoader({ conversation }: { conversation: Conversation }): ReactElement {
   const { t } = useTranslation("messages");
   return (
-    <FormLoader query={useConversationRecipients(conversation)}>
+    <FormLoader
+      query={useEndpointList(messageEndpoints.listRecipients, {
+        query: { kind: conversation.kind, childId: conversation.childId },
+      })}
+    >
       {(recipients) =>
         recipients.every(({ id }) => conversation.memberIds.includes(id)) ? (
           <Screen title={t("details.addMembers")}>

@@ -1,7 +1,8 @@
-import { updateConversationSchema, type Conversation } from "@nidelle/contracts";
+import { messageEndpoints, updateConversationSchema, type Conversation } from "@nidelle/contracts";
 import type { ReactElement } from "react";
 import { useTranslation } from "react-i18next";
-import { useConversation, useUpdateConversation } from "../../api/conversations";
+import { useConversation } from "../../api/messages/queries";
+import { useEndpointMutation } from "../../api/useEndpoint";
 import { FormLoader } from "../../components/form/FormLoader";
 import { FormScreen } from "../../components/form/FormScreen";
 import { TextField } from "../../components/form/TextField";
@@ -10,10 +11,14 @@ import type { ScreenProps } from "../../routing/screenParams";
 
 function ConversationTitleForm({ conversation }: { conversation: Conversation }): ReactElement {
   const { t } = useTranslation("messages");
-  const updateConversation = useUpdateConversation(conversation.id);
+  const updateConversation = useEndpointMutation(messageEndpoints.updateConversation);
   const form = useSchemaForm(updateConversationSchema, { title: conversation.title });
   return (
-    <FormScreen title={t("details.subject")} form={form} onSubmit={updateConversation.mutateAsync}>
+    <FormScreen
+      title={t("details.subject")}
+      form={form}
+      onSubmit={(body) => updateConversation.mutateAsync({ params: { id: conversation.id }, body })}
+    >
       <TextField autoFocus control={form.control} name="title" label={t("form.subject")} />
     </FormScreen>
   );

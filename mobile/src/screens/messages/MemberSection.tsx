@@ -1,7 +1,7 @@
-import { isStaff, type Conversation, type ConversationMember } from "@nidelle/contracts";
+import { isStaff, messageEndpoints, type Conversation, type ConversationMember } from "@nidelle/contracts";
 import { useState, type ReactElement } from "react";
 import { useTranslation } from "react-i18next";
-import { useRemoveMember } from "../../api/conversations";
+import { useEndpointMutation } from "../../api/useEndpoint";
 import { useSession } from "../../auth/useSession";
 import { Avatar } from "../../components/Avatar";
 import { IconButton } from "../../components/Button";
@@ -15,7 +15,7 @@ export function MemberSection({ conversation }: { conversation: Conversation }):
   const { t } = useTranslation(["messages", "common"]);
   const navigation = useAppNavigation();
   const { user } = useSession();
-  const removeMember = useRemoveMember(conversation.id);
+  const removeMember = useEndpointMutation(messageEndpoints.removeMember);
   const [memberToRemove, setMemberToRemove] = useState<ConversationMember | null>(null);
   const addAction = {
     label: t("details.addMembers"),
@@ -50,7 +50,7 @@ export function MemberSection({ conversation }: { conversation: Conversation }):
           question={t("details.removeQuestion", { name: memberToRemove.name })}
           consequence={t("details.removeConsequence")}
           confirmLabel={t("common:actions.remove")}
-          onConfirm={() => removeMember.mutateAsync(memberToRemove.id)}
+          onConfirm={() => removeMember.mutateAsync({ params: { id: conversation.id, userId: memberToRemove.id } })}
           onClose={() => setMemberToRemove(null)}
         />
       )}

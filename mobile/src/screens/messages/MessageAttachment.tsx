@@ -1,7 +1,7 @@
 import type { ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { View } from "react-native";
-import { useAttachment } from "../../api/messages";
+import { useAttachment } from "../../api/messages/queries";
 import { hasErrorCode } from "../../api/requestError";
 import { Card } from "../../components/Card";
 import { Icon, type IconName } from "../../components/Icon";

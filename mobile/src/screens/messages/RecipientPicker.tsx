@@ -1,7 +1,7 @@
-import type { ConversationScope } from "@nidelle/contracts";
+import { messageEndpoints, type ConversationScope } from "@nidelle/contracts";
 import type { ReactElement } from "react";
 import { useTranslation } from "react-i18next";
-import { useConversationRecipients } from "../../api/conversations";
+import { useEndpointList } from "../../api/useEndpoint";
 import { Avatar } from "../../components/Avatar";
 import { Button } from "../../components/Button";
 import { Card } from "../../components/Card";
@@ -27,7 +27,9 @@ export function RecipientPicker({
   onChange,
 }: RecipientPickerProps): ReactElement {
   const { t } = useTranslation(["messages", "common"]);
-  const query = useConversationRecipients(scope);
+  const query = useEndpointList(messageEndpoints.listRecipients, {
+    query: { kind: scope.kind, childId: scope.childId },
+  });
   const users = (query.data ?? []).filter((user) => !excludedIds.includes(user.id));
   const sortedUsers = [
     ...users.filter(({ role }) => role === "guardian"),

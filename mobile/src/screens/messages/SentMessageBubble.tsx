@@ -1,8 +1,8 @@
-import type { ConversationMember, Message } from "@nidelle/contracts";
+import { messageEndpoints, type ConversationMember, type Message } from "@nidelle/contracts";
 import type { ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { View } from "react-native";
-import { useDeleteMessage } from "../../api/messages";
+import { useEndpointMutation } from "../../api/useEndpoint";
 import { useSession } from "../../auth/useSession";
 import { AppText } from "../../components/AppText";
 import { DestructiveButton } from "../../components/ConfirmDialog";
@@ -19,7 +19,7 @@ interface OwnMessageProps {
 function MessageOptionsButton({ message, members }: OwnMessageProps): ReactElement {
   const { t } = useTranslation("messages");
   const { formatDateTime } = useFormatters();
-  const deleteMessage = useDeleteMessage();
+  const deleteMessage = useEndpointMutation(messageEndpoints.deleteMessage);
   const readerNames = joinNames(members.filter((member) => message.readBy.includes(member.id)));
 
   return (
@@ -33,7 +33,7 @@ function MessageOptionsButton({ message, members }: OwnMessageProps): ReactEleme
         { label: t("options.readBy"), value: readerNames || t("options.noReaders") },
       ]}
       confirmLabel={t("options.delete")}
-      onConfirm={() => deleteMessage.mutateAsync(message.id)}
+      onConfirm={() => deleteMessage.mutateAsync({ params: { id: message.id } })}
     />
   );
 }

@@ -1,6 +1,6 @@
 import { isStaff, type Conversation } from "@nidelle/contracts";
 import { useTranslation } from "react-i18next";
-import { useOnlineUserIds } from "../../api/messages";
+import { useOnlineUserIds } from "../../api/messages/queries";
 import { useSession } from "../../auth/useSession";
 import { useConnectionStatus } from "../../realtime/useSocket";
 

@@ -2,7 +2,7 @@ import type { Message } from "@nidelle/contracts";
 import { useIsFocused } from "@react-navigation/native";
 import { useEffect, useSyncExternalStore } from "react";
 import { AppState } from "react-native";
-import { useMarkConversationRead } from "../../api/messages";
+import { useMarkConversationRead } from "../../api/messages/queries";
 import { useSession } from "../../auth/useSession";
 import { useConnectionStatus } from "../../realtime/useSocket";
 

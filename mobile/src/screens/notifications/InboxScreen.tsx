@@ -1,8 +1,8 @@
-import type { AppNotification } from "@nidelle/contracts";
+import { notificationEndpoints, type AppNotification } from "@nidelle/contracts";
 import { useState, type ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { useHome } from "../../api/home";
-import { useMarkAllNotificationsRead, useMarkNotificationRead, useNotifications } from "../../api/notifications";
+import { useEndpointMutation, useEndpointPages } from "../../api/useEndpoint";
 import { IconButton } from "../../components/Button";
 import { QueryList } from "../../components/QueryList";
 import { Screen } from "../../components/layout/Screen";
@@ -18,14 +18,16 @@ export function InboxScreen(): ReactElement {
   const navigation = useAppNavigation();
   const { showError } = useToast();
   const [unreadOnly, setUnreadOnly] = useState(false);
-  const notificationsQuery = useNotifications(unreadOnly);
+  const notificationsQuery = useEndpointPages(notificationEndpoints.listNotifications, {
+    query: { unreadOnly: String(unreadOnly) },
+  });
   const unreadCount = useHome().data?.notifications.unreadCount ?? 0;
-  const markRead = useMarkNotificationRead();
-  const markAllRead = useMarkAllNotificationsRead();
+  const markRead = useEndpointMutation(notificationEndpoints.markNotificationRead);
+  const markAllRead = useEndpointMutation(notificationEndpoints.markAllNotificationsRead);
 
   function openNotification({ id, readAt, target }: AppNotification): void {
     if (!readAt) {
-      markRead.mutate(id);
+      markRead.mutate({ params: { id } });
     }
     navigation.dispatch(buildTargetAction(target));
   }
@@ -44,7 +46,7 @@ export function InboxScreen(): ReactElement {
         unreadCount > 0 && {
           icon: "checkmark-done",
           label: t("inbox.markAllRead"),
-          onPress: () => markAllRead.mutate(undefined, { onError: showError }),
+          onPress: () => markAllRead.mutate({}, { onError: showError }),
         }
       }
     >

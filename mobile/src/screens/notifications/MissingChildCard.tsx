@@ -1,8 +1,8 @@
-import { getFullName } from "@nidelle/contracts";
+import { getFullName, notificationEndpoints } from "@nidelle/contracts";
 import type { ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { View } from "react-native";
-import { useUpdateMissingChildAlert } from "../../api/notifications";
+import { useEndpointMutation } from "../../api/useEndpoint";
 import { useSession } from "../../auth/useSession";
 import { Avatar } from "../../components/Avatar";
 import { Badge } from "../../components/Badge";
@@ -20,7 +20,7 @@ export function MissingChildCard({ child, groupName }: { child: MissingChild; gr
   const navigation = useAppNavigation();
   const { user, facility } = useSession();
   const { formatClockTime, formatTime } = useFormatters();
-  const updateAlert = useUpdateMissingChildAlert();
+  const updateAlert = useEndpointMutation(notificationEndpoints.updateAlert);
   const { id, date, resolvedAt, resolvedByUserName } = child.alert;
   const expectedTime = formatClockTime(child.expectedArrivalTime ?? facility.expectedArrivalTime);
 
@@ -51,7 +51,7 @@ export function MissingChildCard({ child, groupName }: { child: MissingChild; gr
           variant={resolvedAt ? "text" : "tonal"}
           label={t(resolvedAt ? "missingChildren.reopen" : "missingChildren.resolve")}
           isLoading={updateAlert.isPending}
-          onPress={() => updateAlert.mutate({ id, isResolved: !resolvedAt })}
+          onPress={() => updateAlert.mutate({ params: { id }, body: { isResolved: !resolvedAt } })}
         />
         {user.role === "manager" && (
           <Button

@@ -1,6 +1,6 @@
 import type { ReactElement } from "react";
 import { useTranslation } from "react-i18next";
-import { useRoster } from "../../api/attendance";
+import { useRoster } from "../../api/attendance/queries";
 import { useHome } from "../../api/home";
 import { AppText } from "../../components/AppText";
 import { QueryList } from "../../components/QueryList";

@@ -1,9 +1,14 @@
-import { isStaff, NOTIFICATION_CATEGORIES, type NotificationCategory } from "@nidelle/contracts";
+import {
+  accountEndpoints,
+  isStaff,
+  NOTIFICATION_CATEGORIES,
+  notificationEndpoints,
+  type NotificationCategory,
+} from "@nidelle/contracts";
 import type { ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { View } from "react-native";
-import { useUpdateOwnUser } from "../../api/auth";
-import { useNotificationPreferences, useUpdateNotificationPreferences } from "../../api/notifications";
+import { useEndpointMutation, useEndpointQuery } from "../../api/useEndpoint";
 import { useSession } from "../../auth/useSession";
 import { AppText } from "../../components/AppText";
 import { SwitchControl } from "../../components/form/SwitchField";
@@ -19,12 +24,12 @@ import { PushPermissionCard } from "./PushPermissionCard";
 function CategorySwitch({ category, isEnabled }: { category: NotificationCategory; isEnabled: boolean }): ReactElement {
   const { t } = useTranslation("notifications");
   const { showError } = useToast();
-  const { mutate, isPending, variables } = useUpdateNotificationPreferences();
+  const { mutate, isPending, variables } = useEndpointMutation(notificationEndpoints.updatePreferences);
   return (
     <SwitchControl
       label={t(`categories.${category}`)}
-      value={isPending ? Boolean(variables[category]) : isEnabled}
-      onChange={(value) => mutate({ [category]: value }, { onError: showError })}
+      value={isPending ? Boolean(variables.body[category]) : isEnabled}
+      onChange={(value) => mutate({ body: { [category]: value } }, { onError: showError })}
     />
   );
 }
@@ -34,8 +39,8 @@ export function NotificationPreferencesScreen(): ReactElement {
   const { user } = useSession();
   const { showError } = useToast();
   const permission = usePushPermission();
-  const preferencesQuery = useNotificationPreferences();
-  const updateOwnUser = useUpdateOwnUser();
+  const preferencesQuery = useEndpointQuery(notificationEndpoints.getPreferences, {});
+  const updateOwnUser = useEndpointMutation(accountEndpoints.updateOwnUser);
   const categories = NOTIFICATION_CATEGORIES.filter((category) => category !== "staff" || isStaff(user));
 
   return (
@@ -46,8 +51,8 @@ export function NotificationPreferencesScreen(): ReactElement {
         <SwitchControl
           label={t("preferences.pushEnabled")}
           hint={t("preferences.pushEnabledHint")}
-          value={updateOwnUser.isPending ? Boolean(updateOwnUser.variables.pushEnabled) : user.pushEnabled}
-          onChange={(pushEnabled) => updateOwnUser.mutate({ pushEnabled }, { onError: showError })}
+          value={updateOwnUser.isPending ? Boolean(updateOwnUser.variables.body.pushEnabled) : user.pushEnabled}
+          onChange={(pushEnabled) => updateOwnUser.mutate({ body: { pushEnabled } }, { onError: showError })}
         />
         <AppText variant="caption" color="secondary">
           {t("preferences.urgentHint")}

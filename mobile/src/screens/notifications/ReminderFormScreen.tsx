@@ -4,13 +4,14 @@ import {
   dateSchema,
   getLocalDate,
   getLocalTime,
+  notificationEndpoints,
   timeSchema,
   type Reminder,
 } from "@nidelle/contracts";
 import type { ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { z } from "zod";
-import { useCreateReminder, useDeleteReminder, useReminder, useUpdateReminder } from "../../api/reminders";
+import { useEndpointMutation, useEndpointQuery } from "../../api/useEndpoint";
 import { useSession } from "../../auth/useSession";
 import { DateTimeField } from "../../components/form/DateTimeField";
 import { FormLoader } from "../../components/form/FormLoader";
@@ -34,9 +35,9 @@ function ReminderForm({ reminder }: { reminder?: Reminder }): ReactElement {
   const { t } = useTranslation(["notifications", "common"]);
   const { clock } = useAdapters();
   const { user, facility } = useSession();
-  const createReminder = useCreateReminder();
-  const updateReminder = useUpdateReminder();
-  const deleteReminder = useDeleteReminder();
+  const createReminder = useEndpointMutation(notificationEndpoints.createReminder);
+  const updateReminder = useEndpointMutation(notificationEndpoints.updateReminder);
+  const deleteReminder = useEndpointMutation(notificationEndpoints.deleteReminder);
   const requestPermission = useRequestPushPermission();
   const initialDueAt = reminder?.dueAt ?? getNextHour(clock.getCurrentTime());
   const form = useSchemaForm(reminderFormSchema, {
@@ -51,8 +52,8 @@ function ReminderForm({ reminder }: { reminder?: Reminder }): ReactElement {
     }
     const input = { text, dueAt: buildInstant(date, time, facility.timezone) };
     return reminder
-      ? updateReminder.mutateAsync({ id: reminder.id, ...pickChangedFields(input, reminder) })
-      : createReminder.mutateAsync(input);
+      ? updateReminder.mutateAsync({ params: { id: reminder.id }, body: pickChangedFields(input, reminder) })
+      : createReminder.mutateAsync({ body: input });
   }
 
   const removal = reminder && {
@@ -60,7 +61,7 @@ function ReminderForm({ reminder }: { reminder?: Reminder }): ReactElement {
     question: t("reminders.deleteQuestion"),
     consequence: t("reminders.deleteConsequence"),
     confirmLabel: t("reminders.deleteConfirm"),
-    onConfirm: () => deleteReminder.mutateAsync(reminder.id),
+    onConfirm: () => deleteReminder.mutateAsync({ params: { id: reminder.id } }),
   };
 
   return (
@@ -84,7 +85,11 @@ function ReminderForm({ reminder }: { reminder?: Reminder }): ReactElement {
 }
 
 function StoredReminderForm({ reminderId }: { reminderId: string }): ReactElement {
-  return <FormLoader query={useReminder(reminderId)}>{(reminder) => <ReminderForm reminder={reminder} />}</FormLoader>;
+  return (
+    <FormLoader query={useEndpointQuery(notificationEndpoints.getReminder, { params: { id: reminderId } })}>
+      {(reminder) => <ReminderForm reminder={reminder} />}
+    </FormLoader>
+  );
 }
 
 export function ReminderFormScreen({ route }: ScreenProps<"ReminderForm">): ReactElement {

@@ -1,7 +1,8 @@
+import { notificationEndpoints } from "@nidelle/contracts";
 import { useState, type ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { useHome } from "../../api/home";
-import { useReminders } from "../../api/reminders";
+import { useEndpointPages } from "../../api/useEndpoint";
 import { Card } from "../../components/Card";
 import { QueryList } from "../../components/QueryList";
 import { Screen } from "../../components/layout/Screen";
@@ -14,7 +15,7 @@ export function ReminderListScreen(): ReactElement {
   const { t } = useTranslation(["notifications", "common"]);
   const navigation = useAppNavigation();
   const [done, setDone] = useState(false);
-  const remindersQuery = useReminders(done);
+  const remindersQuery = useEndpointPages(notificationEndpoints.listReminders, { query: { done: String(done) } });
   // Home is persisted, so a reminder that fires with no network can still be read.
   const homeReminders = useHome().data?.notifications.reminders ?? [];
   const reminders = remindersQuery.data ?? (done ? [] : homeReminders);

@@ -1,7 +1,7 @@
-import type { Reminder } from "@nidelle/contracts";
+import { notificationEndpoints, type Reminder } from "@nidelle/contracts";
 import type { ReactElement } from "react";
 import { useTranslation } from "react-i18next";
-import { useUpdateReminder } from "../../api/reminders";
+import { useEndpointMutation } from "../../api/useEndpoint";
 import { Badge } from "../../components/Badge";
 import { IconButton } from "../../components/Button";
 import { IconTile } from "../../components/Icon";
@@ -17,17 +17,17 @@ export function ReminderRow({ reminder: { id, text, dueAt, done } }: { reminder:
   const currentTime = useCurrentTime();
   const formatShortDateTime = useShortDateTimeFormatter();
   const { showToast, showError } = useToast();
-  const updateReminder = useUpdateReminder();
+  const updateReminder = useEndpointMutation(notificationEndpoints.updateReminder);
   const isOverdue = !done && new Date(dueAt) <= currentTime;
 
   function reopenReminder(): void {
-    updateReminder.mutateAsync({ id, done: false }).catch(showError);
+    updateReminder.mutateAsync({ params: { id }, body: { done: false } }).catch(showError);
   }
 
   function completeReminder(): void {
     const action = { label: t("common:actions.undo"), onPress: reopenReminder };
     updateReminder
-      .mutateAsync({ id, done: true })
+      .mutateAsync({ params: { id }, body: { done: true } })
       .then(() => showToast({ message: t("reminders.completed"), action }), showError);
   }
 

@@ -1,8 +1,7 @@
+import { paperworkEndpoints } from "@nidelle/contracts";
 import type { ReactElement } from "react";
 import { useTranslation } from "react-i18next";
-import { useAgreements } from "../../api/agreements";
-import { useContributions } from "../../api/contributions";
-import { useRegistrations } from "../../api/registrations";
+import { useEndpointPages } from "../../api/useEndpoint";
 import { useSession } from "../../auth/useSession";
 import type { Action } from "../../components/Button";
 import { Card } from "../../components/Card";
@@ -31,7 +30,7 @@ export function RegistrationListScreen({ route }: ScreenProps<"RegistrationList"
       title={t("registrations.title")}
       pendingLabel={t("registrations.pending")}
       filters={filters}
-      query={useRegistrations(filters.params)}
+      query={useEndpointPages(paperworkEndpoints.listRegistrations, { query: filters.params })}
       emptyState={{ icon: "clipboard-outline", title: t("registrations.empty"), message: t("list.householdHint") }}
       createAction={useCreateAction(t("registrations.create"), "RegistrationRequest", filters.params.childId)}
       renderRow={(record, onPress) => <RegistrationRow record={record} onPress={onPress} />}
@@ -50,7 +49,7 @@ export function AgreementListScreen({ route }: ScreenProps<"AgreementList">): Re
       title={t("agreements.title")}
       pendingLabel={t("agreements.pending")}
       filters={filters}
-      query={useAgreements(filters.params)}
+      query={useEndpointPages(paperworkEndpoints.listAgreements, { query: filters.params })}
       emptyState={{ icon: "reader-outline", title: t("agreements.empty"), message: t("list.householdHint") }}
       createAction={useCreateAction(t("agreements.create"), "AgreementForm", filters.params.childId)}
       renderRow={(record, onPress) => <AgreementRow record={record} onPress={onPress} />}
@@ -78,7 +77,7 @@ export function ContributionListScreen({ route }: ScreenProps<"ContributionList"
       title={t("contributions.title")}
       pendingLabel={t("contributions.pending")}
       filters={filters}
-      query={useContributions(filters.params)}
+      query={useEndpointPages(paperworkEndpoints.listContributions, { query: filters.params })}
       emptyState={{ icon: "wallet-outline", title: t("contributions.empty"), message: t("list.householdHint") }}
       createAction={useCreateAction(t("contributions.create"), "ContributionForm", filters.params.childId)}
       header={ratesRow}

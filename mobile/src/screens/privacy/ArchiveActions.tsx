@@ -1,7 +1,8 @@
-import { BYTES_PER_MEGABYTE, type ChildArchive, type ChildRecord } from "@nidelle/contracts";
+import { BYTES_PER_MEGABYTE, privacyEndpoints, type ChildArchive, type ChildRecord } from "@nidelle/contracts";
 import type { ReactElement } from "react";
 import { useTranslation } from "react-i18next";
-import { useDeleteArchive, useSaveArchive } from "../../api/privacy";
+import { useSaveArchive } from "../../api/privacy";
+import { useEndpointMutation } from "../../api/useEndpoint";
 import { useSession } from "../../auth/useSession";
 import { AppText } from "../../components/AppText";
 import { Button } from "../../components/Button";
@@ -49,7 +50,7 @@ function ReadyArchive({ child, archive }: ArchiveProps<Extract<ChildArchive, { s
 
 export function ArchiveActions({ child, archive }: ArchiveProps<ChildArchive>): ReactElement {
   const { t } = useTranslation("privacy");
-  const deleteArchive = useDeleteArchive();
+  const deleteArchive = useEndpointMutation(privacyEndpoints.deleteArchive);
   const isReady = archive.status === "ready";
   return (
     <Card className="gap-3 p-4">
@@ -65,7 +66,7 @@ export function ArchiveActions({ child, archive }: ArchiveProps<ChildArchive>): 
           question={t("archive.deleteQuestion")}
           consequence={t("archive.deleteConsequence")}
           confirmLabel={t("archive.deleteConfirm")}
-          onConfirm={() => deleteArchive.mutateAsync(child.id)}
+          onConfirm={() => deleteArchive.mutateAsync({ params: { id: child.id } })}
         />
       )}
     </Card>

@@ -1,7 +1,7 @@
-import type { ChildArchive, ChildRecord } from "@nidelle/contracts";
+import { privacyEndpoints, type ChildArchive, type ChildRecord } from "@nidelle/contracts";
 import { useState, type ReactElement } from "react";
 import { useTranslation } from "react-i18next";
-import { useRequestArchive } from "../../api/privacy";
+import { useEndpointMutation } from "../../api/useEndpoint";
 import { useSession } from "../../auth/useSession";
 import { AppText } from "../../components/AppText";
 import { Button } from "../../components/Button";
@@ -12,7 +12,7 @@ import { ErrorNotice, Notice } from "../../components/Notice";
 export function ArchiveRequestForm({ child, archive }: { child: ChildRecord; archive: ChildArchive }): ReactElement {
   const { t } = useTranslation("privacy");
   const isManager = useSession().user.role === "manager";
-  const requestArchive = useRequestArchive(child.id);
+  const requestArchive = useEndpointMutation(privacyEndpoints.requestArchive);
   const guardians = isManager ? child.guardianships.filter(({ status }) => status !== "deactivated") : [];
   const defaultGuardian = guardians.find(({ userId }) => userId === archive.guardianId) ?? guardians[0];
   const [guardianId, setGuardianId] = useState(defaultGuardian?.userId);
@@ -41,7 +41,7 @@ export function ArchiveRequestForm({ child, archive }: { child: ChildRecord; arc
         variant={isReady ? "tonal" : "primary"}
         label={t(archive.status === "none" ? "archive.request" : "archive.requestAgain")}
         isLoading={requestArchive.isPending || archive.status === "pending"}
-        onPress={() => requestArchive.mutate({ guardianId })}
+        onPress={() => requestArchive.mutate({ params: { id: child.id }, body: { guardianId } })}
       />
     </>
   );

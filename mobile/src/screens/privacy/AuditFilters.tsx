@@ -1,9 +1,9 @@
-import { AUDIT_CATEGORIES, getFullName, type AuditFilter } from "@nidelle/contracts";
+import { AUDIT_CATEGORIES, getFullName, privacyEndpoints, type AuditFilter } from "@nidelle/contracts";
 import type { ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { View } from "react-native";
 import { useChildren } from "../../api/children";
-import { useAuditActors } from "../../api/privacy";
+import { useEndpointList } from "../../api/useEndpoint";
 import { ChipGroup } from "../../components/Chip";
 import { PeriodFilter } from "./PeriodFilter";
 import { PersonFilter } from "./PersonFilter";
@@ -16,7 +16,7 @@ interface AuditFiltersProps {
 export function AuditFilters({ filter, onChange }: AuditFiltersProps): ReactElement {
   const { t } = useTranslation("privacy");
   const children = useChildren().data ?? [];
-  const actors = useAuditActors().data ?? [];
+  const actors = useEndpointList(privacyEndpoints.listAuditActors, { query: {} }).data ?? [];
   const categoryOptions = AUDIT_CATEGORIES.map((value) => ({ value, label: t(`audit.categories.${value}`) }));
   return (
     <>

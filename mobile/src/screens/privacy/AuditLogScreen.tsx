@@ -1,7 +1,7 @@
-import type { AuditFilter } from "@nidelle/contracts";
+import { privacyEndpoints, type AuditFilter } from "@nidelle/contracts";
 import { useState, type ReactElement } from "react";
 import { useTranslation } from "react-i18next";
-import { useAuditEvents } from "../../api/privacy";
+import { useEndpointPages } from "../../api/useEndpoint";
 import { QueryList } from "../../components/QueryList";
 import { Screen } from "../../components/layout/Screen";
 import type { ScreenProps } from "../../routing/screenParams";
@@ -11,7 +11,7 @@ import { AuditFilters } from "./AuditFilters";
 export function AuditLogScreen({ route }: ScreenProps<"AuditLog">): ReactElement {
   const { t } = useTranslation("privacy");
   const [filter, setFilter] = useState<AuditFilter>({ ...route.params });
-  const eventsQuery = useAuditEvents(filter);
+  const eventsQuery = useEndpointPages(privacyEndpoints.listAuditEvents, { query: filter });
   return (
     <Screen title={t("audit.title")}>
       <QueryList

@@ -1,8 +1,8 @@
-import { getFullName, type Child, type ChildRetention } from "@nidelle/contracts";
+import { getFullName, privacyEndpoints, type Child, type ChildRetention } from "@nidelle/contracts";
 import type { ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { useChildRecord } from "../../api/children";
-import { useChildRetention } from "../../api/privacy";
+import { useEndpointQuery } from "../../api/useEndpoint";
 import { AppText } from "../../components/AppText";
 import { FactList } from "../../components/FactList";
 import { Notice } from "../../components/Notice";
@@ -68,7 +68,7 @@ function ErasureDetails({ child, retention }: { child: Child; retention: ChildRe
 export function ChildErasureScreen({ route }: ScreenProps<"ChildErasure">): ReactElement {
   const { t } = useTranslation("privacy");
   const childQuery = useChildRecord(route.params.childId);
-  const retentionQuery = useChildRetention(route.params.childId);
+  const retentionQuery = useEndpointQuery(privacyEndpoints.getChildRetention, { params: { id: route.params.childId } });
   return (
     <Screen title={t("erasure.title")}>
       <ScrollContent>

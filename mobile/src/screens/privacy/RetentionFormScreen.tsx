@@ -1,8 +1,8 @@
-import { retentionPolicySchema, type RetentionPolicy } from "@nidelle/contracts";
+import { privacyEndpoints, retentionPolicySchema, type RetentionPolicy } from "@nidelle/contracts";
 import type { ReactElement } from "react";
 import { useWatch } from "react-hook-form";
 import { useTranslation } from "react-i18next";
-import { useRetentionPolicy, useUpdateRetentionPolicy } from "../../api/privacy";
+import { useEndpointMutation, useEndpointQuery } from "../../api/useEndpoint";
 import { FormLoader } from "../../components/form/FormLoader";
 import { FormScreen } from "../../components/form/FormScreen";
 import { NumberField } from "../../components/form/NumberField";
@@ -11,11 +11,11 @@ import { Notice } from "../../components/Notice";
 
 function RetentionForm({ policy }: { policy: RetentionPolicy }): ReactElement {
   const { t } = useTranslation("privacy");
-  const updatePolicy = useUpdateRetentionPolicy();
+  const updatePolicy = useEndpointMutation(privacyEndpoints.updateRetentionPolicy);
   const form = useSchemaForm(retentionPolicySchema, policy);
   const retentionYears = useWatch({ control: form.control, name: "retentionYears" });
   return (
-    <FormScreen title={t("retention.period")} form={form} onSubmit={updatePolicy.mutateAsync}>
+    <FormScreen title={t("retention.period")} form={form} onSubmit={(body) => updatePolicy.mutateAsync({ body })}>
       <NumberField
         control={form.control}
         name="retentionYears"
@@ -28,5 +28,9 @@ function RetentionForm({ policy }: { policy: RetentionPolicy }): ReactElement {
 }
 
 export function RetentionFormScreen(): ReactElement {
-  return <FormLoader query={useRetentionPolicy()}>{(policy) => <RetentionForm policy={policy} />}</FormLoader>;
+  return (
+    <FormLoader query={useEndpointQuery(privacyEndpoints.getRetentionPolicy, {})}>
+      {(policy) => <RetentionForm policy={policy} />}
+    </FormLoader>
+  );
 }

@@ -1,8 +1,8 @@
-import { DEPARTURE_ACCESS_DAYS, getFullName, type Child } from "@nidelle/contracts";
+import { DEPARTURE_ACCESS_DAYS, getFullName, privacyEndpoints, type Child } from "@nidelle/contracts";
 import type { ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { useChildren } from "../../api/children";
-import { useRetentionPolicy } from "../../api/privacy";
+import { useEndpointQuery } from "../../api/useEndpoint";
 import { AppText } from "../../components/AppText";
 import { Avatar } from "../../components/Avatar";
 import { Badge } from "../../components/Badge";
@@ -17,7 +17,7 @@ import { useAppNavigation } from "../../routing/useAppNavigation";
 function RetentionHeader(): ReactElement {
   const { t } = useTranslation("privacy");
   const navigation = useAppNavigation();
-  const policy = useRetentionPolicy().data;
+  const policy = useEndpointQuery(privacyEndpoints.getRetentionPolicy, {}).data;
   return (
     <>
       <AppText color="secondary">{t("retention.introduction", { dayCount: DEPARTURE_ACCESS_DAYS })}</AppText>

@@ -1,7 +1,7 @@
-import type { CreateOverrideRequestInput } from "@nidelle/contracts";
+import { attendanceEndpoints, type CreateOverrideRequestInput } from "@nidelle/contracts";
 import type { ReactElement } from "react";
 import { useTranslation } from "react-i18next";
-import { useCreateOverrideRequest } from "../../../api/pickups";
+import { useEndpointMutation } from "../../../api/useEndpoint";
 import { useSession } from "../../../auth/useSession";
 import { Button } from "../../../components/Button";
 import { Card } from "../../../components/Card";
@@ -20,7 +20,7 @@ export function OverrideRequestButton({ input, onRequested }: OverrideRequestBut
   const { t } = useTranslation(["attendance", "common"]);
   const { name, phone } = useSession().facility;
   const { showToast } = useToast();
-  const createRequest = useCreateOverrideRequest();
+  const createRequest = useEndpointMutation(attendanceEndpoints.createOverrideRequest);
   const isOffline = useConnectionStatus() === "offline";
 
   function confirmRequest(): void {
@@ -48,7 +48,7 @@ export function OverrideRequestButton({ input, onRequested }: OverrideRequestBut
         icon="paper-plane"
         label={t("overrideRequest.ask")}
         isLoading={createRequest.isPending}
-        onPress={() => createRequest.mutate(input, { onSuccess: confirmRequest })}
+        onPress={() => createRequest.mutate({ body: input }, { onSuccess: confirmRequest })}
       />
     </>
   );

@@ -1,8 +1,8 @@
-import { checkPickup, getFullName, type OverrideRequest } from "@nidelle/contracts";
+import { attendanceEndpoints, checkPickup, getFullName, type OverrideRequest } from "@nidelle/contracts";
 import type { ReactElement } from "react";
 import { useTranslation } from "react-i18next";
-import { useRoster } from "../../../api/attendance";
-import { useCloseOverrideRequest, useOverrideRequest } from "../../../api/pickups";
+import { useRoster } from "../../../api/attendance/queries";
+import { useEndpointMutation, useEndpointQuery } from "../../../api/useEndpoint";
 import { useSession } from "../../../auth/useSession";
 import { AppText } from "../../../components/AppText";
 import { Button } from "../../../components/Button";
@@ -23,7 +23,7 @@ const STATUS_TONES = { pending: "warning", approved: "success", declined: "dange
 function PendingRequestActions({ request }: { request: OverrideRequest }): ReactElement {
   const { t } = useTranslation("attendance");
   const isManager = useSession().user.role === "manager";
-  const closeRequest = useCloseOverrideRequest(request.id);
+  const closeRequest = useEndpointMutation(attendanceEndpoints.closeOverrideRequest);
   const child = useRoster().data?.children.find(({ id }) => id === request.childId);
   const isRestricted = child && checkPickup(request.pickupName, child.pickupRules) === "restricted";
 
@@ -40,7 +40,9 @@ function PendingRequestActions({ request }: { request: OverrideRequest }): React
       {isManager && !isRestricted && (
         <OverrideForm
           isSubmitting={closeRequest.isPending}
-          onSubmit={(overrideReason) => closeRequest.mutate({ status: "approved", overrideReason })}
+          onSubmit={(overrideReason) =>
+            closeRequest.mutate({ params: { id: request.id }, body: { status: "approved", overrideReason } })
+          }
         />
       )}
       <ErrorNotice error={closeRequest.error} />
@@ -48,7 +50,9 @@ function PendingRequestActions({ request }: { request: OverrideRequest }): React
         variant="tonal"
         label={t(isManager ? "overrideRequest.decline" : "overrideRequest.cancel")}
         isDisabled={closeRequest.isPending}
-        onPress={() => closeRequest.mutate({ status: isManager ? "declined" : "cancelled" })}
+        onPress={() =>
+          closeRequest.mutate({ params: { id: request.id }, body: { status: isManager ? "declined" : "cancelled" } })
+        }
       />
     </>
   );
@@ -76,7 +80,9 @@ function RequestDetails({ request }: { request: OverrideRequest }): ReactElement
 
 export function OverrideRequestScreen({ route }: ScreenProps<"OverrideRequest">): ReactElement {
   const { t } = useTranslation("attendance");
-  const requestQuery = useOverrideRequest(route.params.requestId);
+  const requestQuery = useEndpointQuery(attendanceEndpoints.getOverrideRequest, {
+    params: { id: route.params.requestId },
+  });
   return (
     <Screen title={t("overrideRequest.title")}>
       <ScrollContent onRefresh={requestQuery.refetch}>

@@ -1,8 +1,7 @@
 import { listAllowedPeople, type PickupRules } from "@nidelle/contracts";
 import { Fragment, useState, type ReactElement } from "react";
 import { useTranslation } from "react-i18next";
-import type { AttendanceSubject } from "../../../api/attendanceMutations";
-import { useReportPickupAttempt } from "../../../api/pickups";
+import { useReportPickupAttempt, type AttendanceSubject } from "../../../api/attendance/mutations";
 import { Avatar } from "../../../components/Avatar";
 import { Button } from "../../../components/Button";
 import { Card } from "../../../components/Card";

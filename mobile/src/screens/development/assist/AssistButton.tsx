@@ -1,7 +1,7 @@
 import { useState, type ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { Keyboard } from "react-native";
-import { useIsAiAvailable } from "../../../api/suggestions";
+import { useIsAiAvailable } from "../../../api/development";
 import { Button } from "../../../components/Button";
 import { AssistSheet, type AssistProps } from "./AssistSheet";
 

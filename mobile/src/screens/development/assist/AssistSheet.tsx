@@ -2,7 +2,7 @@ import { appendOmittedSentences, type FilteredNotes, type SuggestionMode } from 
 import type { ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { View } from "react-native";
-import { useSuggestText } from "../../../api/suggestions";
+import { useSuggestText } from "../../../api/development";
 import { AppText } from "../../../components/AppText";
 import { Button } from "../../../components/Button";
 import { FieldFrame } from "../../../components/form/FieldFrame";

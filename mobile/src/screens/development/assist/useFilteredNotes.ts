@@ -1,14 +1,15 @@
 import {
   getFullName,
   listNameWords,
+  medicationEndpoints,
   omitSensitiveSentences,
   type FilteredNotes,
   type Medication,
   type SafetyProfile,
 } from "@nidelle/contracts";
 import { useChildren } from "../../../api/children";
-import { useChildMedications } from "../../../api/medications";
-import { useSafetyProfile } from "../../../api/safetyProfiles";
+import { useSafetyProfile } from "../../../api/meals";
+import { useEndpointList } from "../../../api/useEndpoint";
 import type { QueryState } from "../../../components/QueryContent";
 
 function listChildTerms(
@@ -29,7 +30,7 @@ function listChildTerms(
  */
 export function useFilteredNotes(childId: string, notes: string): QueryState<FilteredNotes> {
   const profileQuery = useSafetyProfile(childId);
-  const medicationsQuery = useChildMedications(childId);
+  const medicationsQuery = useEndpointList(medicationEndpoints.listMedications, { query: { childId } });
   const childrenQuery = useChildren();
   const queries = [profileQuery, medicationsQuery, childrenQuery];
 

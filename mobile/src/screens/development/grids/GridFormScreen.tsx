@@ -1,7 +1,8 @@
-import { createGridSchema, type CreateGridInput, type Grid } from "@nidelle/contracts";
+import { createGridSchema, developmentEndpoints, type CreateGridInput, type Grid } from "@nidelle/contracts";
 import type { ReactElement } from "react";
 import { useTranslation } from "react-i18next";
-import { useArchiveGrid, useCreateGrid, useGrids, useUpdateGrid } from "../../../api/grids";
+import { useGrids } from "../../../api/development";
+import { useEndpointMutation } from "../../../api/useEndpoint";
 import { FormLoader } from "../../../components/form/FormLoader";
 import { FormScreen } from "../../../components/form/FormScreen";
 import { TextField } from "../../../components/form/TextField";
@@ -17,9 +18,9 @@ interface GridFormProps {
 
 function GridForm({ grid, sourceGrid }: GridFormProps): ReactElement {
   const { t } = useTranslation("development");
-  const createGrid = useCreateGrid();
-  const updateGrid = useUpdateGrid();
-  const archiveGrid = useArchiveGrid();
+  const createGrid = useEndpointMutation(developmentEndpoints.createGrid);
+  const updateGrid = useEndpointMutation(developmentEndpoints.updateGrid);
+  const archiveGrid = useEndpointMutation(developmentEndpoints.archiveGrid);
   const form = useSchemaForm(createGridSchema, {
     name: sourceGrid ? t("grids.copyName", { name: sourceGrid.name }) : (grid?.name ?? ""),
     criteria: (sourceGrid ?? grid)?.criteria ?? [],
@@ -27,8 +28,8 @@ function GridForm({ grid, sourceGrid }: GridFormProps): ReactElement {
 
   function saveGrid(input: CreateGridInput): Promise<Grid> {
     return grid
-      ? updateGrid.mutateAsync({ ...input, id: grid.id, version: grid.version })
-      : createGrid.mutateAsync(input);
+      ? updateGrid.mutateAsync({ params: { id: grid.id }, body: { ...input, version: grid.version } })
+      : createGrid.mutateAsync({ body: input });
   }
 
   const removal = grid && {
@@ -36,7 +37,7 @@ function GridForm({ grid, sourceGrid }: GridFormProps): ReactElement {
     question: t("grids.archiveQuestion", { name: grid.name }),
     consequence: t("grids.archiveConsequence"),
     confirmLabel: t("grids.archiveConfirm"),
-    onConfirm: () => archiveGrid.mutateAsync(grid.id),
+    onConfirm: () => archiveGrid.mutateAsync({ params: { id: grid.id } }),
   };
 
   return (

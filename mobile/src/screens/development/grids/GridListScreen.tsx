@@ -1,7 +1,7 @@
 import { listDomains } from "@nidelle/contracts";
 import type { ReactElement } from "react";
 import { useTranslation } from "react-i18next";
-import { useGrids } from "../../../api/grids";
+import { useGrids } from "../../../api/development";
 import { IconButton } from "../../../components/Button";
 import { Card } from "../../../components/Card";
 import { IconTile } from "../../../components/Icon";

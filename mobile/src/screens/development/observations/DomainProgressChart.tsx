@@ -1,8 +1,8 @@
-import { listDomains, type DomainProgress } from "@nidelle/contracts";
+import { developmentEndpoints, listDomains, type DomainProgress } from "@nidelle/contracts";
 import { DateTime } from "luxon";
 import type { ReactElement } from "react";
 import { useTranslation } from "react-i18next";
-import { useDomainProgress } from "../../../api/observations";
+import { useEndpointList } from "../../../api/useEndpoint";
 import { AppText } from "../../../components/AppText";
 import { Card } from "../../../components/Card";
 import { LineChart } from "../../../components/charts/LineChart";
@@ -18,7 +18,7 @@ function listMonths(first: DomainProgress, last: DomainProgress): DateTime[] {
 /** Renders nothing until the child has a score. */
 export function DomainProgressChart({ childId }: { childId: string }): ReactElement | null {
   const { t, i18n } = useTranslation("development");
-  const points = useDomainProgress(childId).data ?? [];
+  const points = useEndpointList(developmentEndpoints.listDomainProgress, { query: { childId } }).data ?? [];
   const [firstPoint] = points;
   if (!firstPoint) {
     return null;

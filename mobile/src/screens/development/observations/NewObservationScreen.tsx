@@ -1,7 +1,6 @@
 import type { ReactElement } from "react";
 import { useTranslation } from "react-i18next";
-import { useGrids } from "../../../api/grids";
-import { CREATE_OBSERVATION } from "../../../api/observations";
+import { CREATE_OBSERVATION, useGrids } from "../../../api/development";
 import { Placeholder } from "../../../components/Placeholder";
 import { QueryContent } from "../../../components/QueryContent";
 import { Screen } from "../../../components/layout/Screen";
@@ -44,8 +43,6 @@ export function NewObservationScreen({ route }: ScreenProps<"NewObservation">): 
   ): Promise<unknown> {
     return outbox.submitEntry(CREATE_OBSERVATION, {
       id,
-      method: "POST",
-      url: "/observations",
       body: { id, childId, gridId: grid.id, gridVersion: grid.version, scores, notes, mediaIds, at },
       orderingKey: childId,
       description: { key: "development:observations.outboxEntry", values: { name } },

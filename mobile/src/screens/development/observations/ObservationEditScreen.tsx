@@ -1,7 +1,8 @@
-import type { Observation } from "@nidelle/contracts";
+import { developmentEndpoints, type Observation } from "@nidelle/contracts";
 import type { ReactElement } from "react";
 import { useTranslation } from "react-i18next";
-import { UPDATE_OBSERVATION, useObservation, usePendingEditApplier } from "../../../api/observations";
+import { UPDATE_OBSERVATION, usePendingEditApplier } from "../../../api/development";
+import { useEndpointQuery } from "../../../api/useEndpoint";
 import { FormLoader } from "../../../components/form/FormLoader";
 import { useOutbox } from "../../../offline/useOutbox";
 import type { ScreenProps } from "../../../routing/screenParams";
@@ -16,13 +17,12 @@ export function ObservationEditScreen({ route }: ScreenProps<"ObservationEdit">)
   const { observationId } = route.params;
   const { t } = useTranslation("development");
   const outbox = useOutbox();
-  const observationQuery = useObservation(observationId);
+  const observationQuery = useEndpointQuery(developmentEndpoints.getObservation, { params: { id: observationId } });
   const applyPendingEdits = usePendingEditApplier(observationQuery.dataUpdatedAt);
 
   function submitChanges({ childId, scores, notes, mediaIds, at }: ObservationDraft, name: string): Promise<unknown> {
     return outbox.submitEntry(UPDATE_OBSERVATION, {
-      method: "PATCH",
-      url: `/observations/${observationId}`,
+      params: { id: observationId },
       body: { scores, notes, mediaIds, at },
       orderingKey: childId,
       description: { key: "development:observations.outboxEntry", values: { name } },

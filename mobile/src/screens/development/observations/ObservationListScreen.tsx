@@ -1,9 +1,10 @@
-import { listDomains, listScoredCriteria, type Observation } from "@nidelle/contracts";
+import { developmentEndpoints, listDomains, listScoredCriteria, type Observation } from "@nidelle/contracts";
 import type { ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { Pressable, View } from "react-native";
 import { useChildren } from "../../../api/children";
-import { CREATE_OBSERVATION, useObservations, usePendingEditApplier } from "../../../api/observations";
+import { CREATE_OBSERVATION, usePendingEditApplier } from "../../../api/development";
+import { useEndpointPages } from "../../../api/useEndpoint";
 import { useSession } from "../../../auth/useSession";
 import { AppText } from "../../../components/AppText";
 import { Badge } from "../../../components/Badge";
@@ -64,7 +65,7 @@ function ObservationCard({ item }: { item: ObservationItem }): ReactElement {
 export function ObservationListPanel({ childId }: { childId: string }): ReactElement {
   const { t } = useTranslation("development");
   const { user } = useSession();
-  const observationsQuery = useObservations(childId);
+  const observationsQuery = useEndpointPages(developmentEndpoints.listObservations, { query: { childId } });
   const applyPendingEdits = usePendingEditApplier(observationsQuery.dataUpdatedAt);
   const observations = observationsQuery.data?.map(applyPendingEdits) ?? [];
   const queuedItems = usePendingEntries(CREATE_OBSERVATION, observationsQuery.dataUpdatedAt)

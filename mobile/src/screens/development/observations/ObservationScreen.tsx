@@ -1,5 +1,6 @@
 import {
   canEditObservation,
+  developmentEndpoints,
   getFullName,
   groupByDomain,
   listScoredCriteria,
@@ -9,7 +10,8 @@ import type { ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { View } from "react-native";
 import { useChildren } from "../../../api/children";
-import { useDeleteObservation, useObservation, usePendingEditApplier } from "../../../api/observations";
+import { usePendingEditApplier } from "../../../api/development";
+import { useEndpointMutation, useEndpointQuery } from "../../../api/useEndpoint";
 import { useSession } from "../../../auth/useSession";
 import { AppText } from "../../../components/AppText";
 import { Button } from "../../../components/Button";
@@ -29,7 +31,7 @@ import { AttachedMediaThumbnail } from "./AttachedMediaThumbnail";
 function ObservationActions({ observationId }: { observationId: string }): ReactElement {
   const { t } = useTranslation("development");
   const navigation = useAppNavigation();
-  const deleteObservation = useDeleteObservation();
+  const deleteObservation = useEndpointMutation(developmentEndpoints.deleteObservation);
   return (
     <>
       <Button
@@ -43,7 +45,9 @@ function ObservationActions({ observationId }: { observationId: string }): React
         question={t("observations.deleteQuestion")}
         consequence={t("observations.deleteConsequence")}
         confirmLabel={t("observations.deleteConfirm")}
-        onConfirm={() => deleteObservation.mutateAsync(observationId).then(() => navigation.goBack())}
+        onConfirm={() =>
+          deleteObservation.mutateAsync({ params: { id: observationId } }).then(() => navigation.goBack())
+        }
       />
     </>
   );
@@ -100,7 +104,9 @@ function ObservationDetails({ observation }: { observation: Observation }): Reac
 
 export function ObservationScreen({ route }: ScreenProps<"Observation">): ReactElement {
   const { t } = useTranslation("development");
-  const observationQuery = useObservation(route.params.observationId);
+  const observationQuery = useEndpointQuery(developmentEndpoints.getObservation, {
+    params: { id: route.params.observationId },
+  });
   const applyPendingEdits = usePendingEditApplier(observationQuery.dataUpdatedAt);
   return (
     <Screen title={t("observations.recordTitle")}>

@@ -9,7 +9,7 @@ import {
 import { useState, type ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { useChildren } from "../../../api/children";
-import { useLatestObservations } from "../../../api/observations";
+import { useLatestObservations } from "../../../api/development";
 import { useSession, useToday } from "../../../auth/useSession";
 import { Avatar } from "../../../components/Avatar";
 import { Badge } from "../../../components/Badge";

@@ -27,8 +27,6 @@ export function useDraftSubmission(
     for (const file of draft.files) {
       await outbox.enqueueEntry(UPLOAD_MEDIA, {
         id: file.id,
-        method: "POST",
-        url: "/media",
         body: { file, fields: { purpose: "observation", childIds: [draft.childId] } },
         description: { key: `media:kinds.${file.kind}` },
       });

@@ -1,7 +1,7 @@
-import { addDays, type WeekPlanQuery } from "@nidelle/contracts";
+import { addDays, developmentEndpoints, type WeekPlanQuery } from "@nidelle/contracts";
 import { useState, type ReactElement } from "react";
 import { useTranslation } from "react-i18next";
-import { useCopyWeekPlan } from "../../../api/planItems";
+import { useEndpointMutation } from "../../../api/useEndpoint";
 import { ChipGroup, type Option } from "../../../components/Chip";
 import { ConfirmDialog } from "../../../components/ConfirmDialog";
 import { useToast } from "../../../components/Toast";
@@ -17,11 +17,11 @@ interface CopyWeekDialogProps {
 export function CopyWeekDialog({ source, groupOptions, onCopied, onClose }: CopyWeekDialogProps): ReactElement {
   const { t } = useTranslation("development");
   const { showToast } = useToast();
-  const copyWeekPlan = useCopyWeekPlan();
+  const copyWeekPlan = useEndpointMutation(developmentEndpoints.copyWeekPlan);
   const [target, setTarget] = useState({ ...source, weekStart: addDays(source.weekStart, 7) });
 
   async function copyWeek(): Promise<void> {
-    const { copiedCount } = await copyWeekPlan.mutateAsync({ source, target });
+    const { copiedCount } = await copyWeekPlan.mutateAsync({ body: { source, target } });
     showToast({ message: t("planning.copiedCount", { count: copiedCount }) });
     onCopied(target);
   }

@@ -1,5 +1,6 @@
 import {
   createPlanItemSchema,
+  developmentEndpoints,
   getWeekStart,
   type CreatePlanItemInput,
   type PlanItem,
@@ -7,7 +8,7 @@ import {
 } from "@nidelle/contracts";
 import type { ReactElement } from "react";
 import { useTranslation } from "react-i18next";
-import { useCreatePlanItem, useDeletePlanItem, useUpdatePlanItem, useWeekPlan } from "../../../api/planItems";
+import { useEndpointMutation, useEndpointQuery } from "../../../api/useEndpoint";
 import { ChoiceField } from "../../../components/form/ChoiceField";
 import { DateTimeField } from "../../../components/form/DateTimeField";
 import { FormLoader } from "../../../components/form/FormLoader";
@@ -19,9 +20,9 @@ import { pickChangedFields } from "../../../utils/pickChangedFields";
 
 function PlanItemForm({ groupId, date, itemId, plan }: PlanItemFormParams & { plan: WeekPlan }): ReactElement {
   const { t } = useTranslation(["development", "common"]);
-  const createPlanItem = useCreatePlanItem();
-  const updatePlanItem = useUpdatePlanItem();
-  const deletePlanItem = useDeletePlanItem();
+  const createPlanItem = useEndpointMutation(developmentEndpoints.createPlanItem);
+  const updatePlanItem = useEndpointMutation(developmentEndpoints.updatePlanItem);
+  const deletePlanItem = useEndpointMutation(developmentEndpoints.deletePlanItem);
   const item = plan.items.find(({ id }) => id === itemId);
   const form = useSchemaForm(createPlanItemSchema, {
     groupId,
@@ -36,8 +37,8 @@ function PlanItemForm({ groupId, date, itemId, plan }: PlanItemFormParams & { pl
 
   function saveItem(input: CreatePlanItemInput): Promise<PlanItem> {
     return item
-      ? updatePlanItem.mutateAsync({ id: item.id, ...pickChangedFields(input, item) })
-      : createPlanItem.mutateAsync(input);
+      ? updatePlanItem.mutateAsync({ params: { id: item.id }, body: pickChangedFields(input, item) })
+      : createPlanItem.mutateAsync({ body: input });
   }
 
   const removal = item && {
@@ -45,7 +46,7 @@ function PlanItemForm({ groupId, date, itemId, plan }: PlanItemFormParams & { pl
     question: t("planning.removeQuestion", { title: item.title }),
     consequence: t("planning.removeConsequence"),
     confirmLabel: t("common:actions.remove"),
-    onConfirm: () => deletePlanItem.mutateAsync(item.id),
+    onConfirm: () => deletePlanItem.mutateAsync({ params: { id: item.id } }),
   };
 
   return (
@@ -71,6 +72,8 @@ function PlanItemForm({ groupId, date, itemId, plan }: PlanItemFormParams & { pl
 }
 
 export function PlanItemFormScreen({ route: { params } }: ScreenProps<"PlanItemForm">): ReactElement {
-  const planQuery = useWeekPlan({ groupId: params.groupId, weekStart: getWeekStart(params.date) });
+  const planQuery = useEndpointQuery(developmentEndpoints.getWeekPlan, {
+    query: { groupId: params.groupId, weekStart: getWeekStart(params.date) },
+  });
   return <FormLoader query={planQuery}>{(plan) => <PlanItemForm {...params} plan={plan} />}</FormLoader>;
 }

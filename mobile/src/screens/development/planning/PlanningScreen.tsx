@@ -1,5 +1,6 @@
 import {
   addDays,
+  developmentEndpoints,
   getWeekday,
   getWeekStart,
   isStaff,
@@ -10,7 +11,7 @@ import {
 } from "@nidelle/contracts";
 import { useState, type ReactElement } from "react";
 import { useTranslation } from "react-i18next";
-import { usePlanGroups, useWeekPlan } from "../../../api/planItems";
+import { useEndpointList, useEndpointQuery } from "../../../api/useEndpoint";
 import { useSession, useToday } from "../../../auth/useSession";
 import { Button } from "../../../components/Button";
 import { ChipGroup } from "../../../components/Chip";
@@ -38,7 +39,7 @@ function GroupPlan({ groups, groupId, onSelectGroup }: GroupPlanProps): ReactEle
   const [requestedDate, setRequestedDate] = useState(useToday());
   const [isCopying, setIsCopying] = useState(false);
   const weekStart = getWeekStart(requestedDate);
-  const planQuery = useWeekPlan({ groupId, weekStart });
+  const planQuery = useEndpointQuery(developmentEndpoints.getWeekPlan, { query: { groupId, weekStart } });
 
   const canEdit = isStaff(user);
   const items = planQuery.data?.items ?? [];
@@ -102,7 +103,7 @@ function GroupPlan({ groups, groupId, onSelectGroup }: GroupPlanProps): ReactEle
 
 export function PlanningScreen(): ReactElement {
   const { t } = useTranslation("development");
-  const groupsQuery = usePlanGroups();
+  const groupsQuery = useEndpointList(developmentEndpoints.listPlanGroups, { query: {} });
   const emptyState = useSetupPlaceholder(0);
   const [selectedGroupId, setSelectedGroupId] = useState<string>();
   const groups = groupsQuery.data ?? [];

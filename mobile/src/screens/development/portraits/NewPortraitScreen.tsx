@@ -1,8 +1,8 @@
-import { createPortraitSchema, getFullName, getPortraitPeriod } from "@nidelle/contracts";
+import { createPortraitSchema, developmentEndpoints, getFullName, getPortraitPeriod } from "@nidelle/contracts";
 import type { ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { useChildren } from "../../../api/children";
-import { useCreatePortrait } from "../../../api/portraits";
+import { useEndpointMutation } from "../../../api/useEndpoint";
 import { useToday } from "../../../auth/useSession";
 import { DateTimeField } from "../../../components/form/DateTimeField";
 import { FormScreen } from "../../../components/form/FormScreen";
@@ -16,7 +16,7 @@ export function NewPortraitScreen({ route }: ScreenProps<"NewPortrait">): ReactE
   const { childId, dueDate } = route.params;
   const { t } = useTranslation(["development", "common"]);
   const navigation = useAppNavigation();
-  const createPortrait = useCreatePortrait();
+  const createPortrait = useEndpointMutation(developmentEndpoints.createPortrait);
   const child = useChildren().data?.find(({ id }) => id === childId);
   const today = useToday();
   const { periodStart, periodEnd } = getPortraitPeriod(dueDate ?? today);
@@ -27,7 +27,7 @@ export function NewPortraitScreen({ route }: ScreenProps<"NewPortrait">): ReactE
       title={t("portraits.add")}
       form={form}
       submitLabel={t("portraits.create")}
-      onSubmit={createPortrait.mutateAsync}
+      onSubmit={(body) => createPortrait.mutateAsync({ body })}
       onSaved={({ id }) => navigation.replace("Portrait", { portraitId: id })}
     >
       <Notice tone="primary" title={child && getFullName(child)} message={t("portraits.addHint")} />

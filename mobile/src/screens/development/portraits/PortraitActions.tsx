@@ -1,9 +1,9 @@
-import { findPublicationError, type Portrait } from "@nidelle/contracts";
+import { developmentEndpoints, findPublicationError, type Portrait } from "@nidelle/contracts";
 import type { ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { View } from "react-native";
-import { useDeletePortrait, useWithdrawPortrait } from "../../../api/portraits";
 import { RequestError } from "../../../api/requestError";
+import { useEndpointMutation } from "../../../api/useEndpoint";
 import { Button } from "../../../components/Button";
 import { DestructiveButton } from "../../../components/ConfirmDialog";
 import { useToast } from "../../../components/Toast";
@@ -52,8 +52,8 @@ export function PortraitFooter({ portrait }: { portrait: Portrait }): ReactEleme
 export function PortraitRemovalButton({ portrait }: { portrait: Portrait }): ReactElement {
   const { t } = useTranslation(["development", "common"]);
   const navigation = useAppNavigation();
-  const deletePortrait = useDeletePortrait();
-  const withdrawPortrait = useWithdrawPortrait();
+  const deletePortrait = useEndpointMutation(developmentEndpoints.deletePortrait);
+  const withdrawPortrait = useEndpointMutation(developmentEndpoints.withdrawPortrait);
 
   // The keys close an open dialog when the status changes, so that it never confirms the other action.
   return portrait.status === "draft" ? (
@@ -63,7 +63,7 @@ export function PortraitRemovalButton({ portrait }: { portrait: Portrait }): Rea
       question={t("portraits.deleteQuestion")}
       consequence={t("portraits.deleteConsequence")}
       confirmLabel={t("portraits.deleteConfirm")}
-      onConfirm={() => deletePortrait.mutateAsync(portrait.id).then(() => navigation.goBack())}
+      onConfirm={() => deletePortrait.mutateAsync({ params: { id: portrait.id } }).then(() => navigation.goBack())}
     />
   ) : (
     <DestructiveButton
@@ -72,7 +72,7 @@ export function PortraitRemovalButton({ portrait }: { portrait: Portrait }): Rea
       question={t("portraits.withdrawQuestion")}
       consequence={t("portraits.withdrawConsequence")}
       confirmLabel={t("common:actions.remove")}
-      onConfirm={() => withdrawPortrait.mutateAsync(portrait.id)}
+      onConfirm={() => withdrawPortrait.mutateAsync({ params: { id: portrait.id } })}
     />
   );
 }

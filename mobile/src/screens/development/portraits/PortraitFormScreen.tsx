@@ -1,8 +1,14 @@
-import { updatePortraitSchema, type Portrait, type UpdatePortraitInput } from "@nidelle/contracts";
+import {
+  developmentEndpoints,
+  updatePortraitSchema,
+  type Portrait,
+  type UpdatePortraitInput,
+} from "@nidelle/contracts";
 import type { ReactElement } from "react";
 import { useController, type Control } from "react-hook-form";
 import { useTranslation } from "react-i18next";
-import { usePortrait, useUpdatePortrait } from "../../../api/portraits";
+import { usePortrait } from "../../../api/development";
+import { useEndpointMutation } from "../../../api/useEndpoint";
 import { FormLoader } from "../../../components/form/FormLoader";
 import { FormScreen } from "../../../components/form/FormScreen";
 import { TextField } from "../../../components/form/TextField";
@@ -46,7 +52,7 @@ function SectionField({ portrait, control, name, label, isRequired }: SectionFie
 function PortraitForm({ portrait }: { portrait: Portrait }): ReactElement {
   const { id, version, text, sections } = portrait;
   const { t } = useTranslation("development");
-  const updatePortrait = useUpdatePortrait();
+  const updatePortrait = useEndpointMutation(developmentEndpoints.updatePortrait);
   const form = useSchemaForm(updatePortraitSchema, { version, text, sections });
   const fieldProps = { portrait, control: form.control };
 
@@ -54,7 +60,7 @@ function PortraitForm({ portrait }: { portrait: Portrait }): ReactElement {
     <FormScreen
       title={t("portraits.formTitle", { name: portrait.childFirstName })}
       form={form}
-      onSubmit={(input) => updatePortrait.mutateAsync({ id, ...input })}
+      onSubmit={(input) => updatePortrait.mutateAsync({ params: { id }, body: input })}
     >
       <SectionField {...fieldProps} name="text" label={t("portraits.overview")} />
       {sections.map(({ domain, isRequired }, index) => (

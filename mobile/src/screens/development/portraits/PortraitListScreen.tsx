@@ -1,7 +1,7 @@
-import { isStaff } from "@nidelle/contracts";
+import { developmentEndpoints, isStaff } from "@nidelle/contracts";
 import type { ReactElement } from "react";
 import { useTranslation } from "react-i18next";
-import { usePortraits } from "../../../api/portraits";
+import { useEndpointPages } from "../../../api/useEndpoint";
 import { useSession } from "../../../auth/useSession";
 import { Avatar } from "../../../components/Avatar";
 import { Card } from "../../../components/Card";
@@ -20,7 +20,7 @@ export function PortraitListScreen({ route }: ScreenProps<"PortraitList">): Reac
   const navigation = useAppNavigation();
   const formatPeriod = usePortraitPeriodFormatter();
   const canEdit = isStaff(useSession().user);
-  const portraitsQuery = usePortraits(childId);
+  const portraitsQuery = useEndpointPages(developmentEndpoints.listPortraits, { query: { childId } });
   const addAction = canEdit &&
     childId !== undefined && {
       label: t("portraits.add"),

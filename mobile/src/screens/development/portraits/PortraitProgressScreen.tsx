@@ -1,8 +1,14 @@
-import { addDays, getPortraitPeriod, type ChildPortraitProgress, type PortraitProgress } from "@nidelle/contracts";
+import {
+  addDays,
+  developmentEndpoints,
+  getPortraitPeriod,
+  type ChildPortraitProgress,
+  type PortraitProgress,
+} from "@nidelle/contracts";
 import { useState, type ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { View } from "react-native";
-import { usePortraitProgress } from "../../../api/portraits";
+import { useEndpointQuery } from "../../../api/useEndpoint";
 import { useSession, useToday } from "../../../auth/useSession";
 import { AppText } from "../../../components/AppText";
 import { Avatar } from "../../../components/Avatar";
@@ -75,7 +81,7 @@ export function PortraitProgressScreen(): ReactElement {
   const today = useToday();
   const [period, setPeriod] = useState(getPortraitPeriod(today));
   const [groupId, setGroupId] = useState<string | null>(null);
-  const progressQuery = usePortraitProgress(period.dueDate);
+  const progressQuery = useEndpointQuery(developmentEndpoints.getPortraitProgress, { query: { date: period.dueDate } });
   const children = progressQuery.data?.children ?? [];
   const groupOptions = listGroupOptions(children);
 

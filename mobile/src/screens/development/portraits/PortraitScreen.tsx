@@ -1,7 +1,7 @@
 import { isStaff, type Portrait } from "@nidelle/contracts";
 import type { ReactElement } from "react";
 import { useTranslation } from "react-i18next";
-import { usePortrait } from "../../../api/portraits";
+import { usePortrait } from "../../../api/development";
 import { useSession } from "../../../auth/useSession";
 import { AppText } from "../../../components/AppText";
 import { Avatar } from "../../../components/Avatar";

@@ -1,7 +1,8 @@
-import { isSignatureEmpty, type Portrait, type SignatureInput } from "@nidelle/contracts";
+import { developmentEndpoints, isSignatureEmpty, type Portrait, type SignatureInput } from "@nidelle/contracts";
 import { useState, type ReactElement } from "react";
 import { useTranslation } from "react-i18next";
-import { usePortrait, usePublishPortrait } from "../../../api/portraits";
+import { usePortrait } from "../../../api/development";
+import { useEndpointMutation } from "../../../api/useEndpoint";
 import { useSession } from "../../../auth/useSession";
 import { AppText } from "../../../components/AppText";
 import { Button } from "../../../components/Button";
@@ -18,7 +19,7 @@ function PublicationForm({ portrait, version }: { portrait: Portrait; version: n
   const { t } = useTranslation("development");
   const navigation = useAppNavigation();
   const { user } = useSession();
-  const publishPortrait = usePublishPortrait();
+  const publishPortrait = useEndpointMutation(developmentEndpoints.publishPortrait);
   const [signature, setSignature] = useState<SignatureInput>({});
   const facts = [
     { label: t("portraits.recordTitle"), value: portrait.childName },
@@ -37,7 +38,10 @@ function PublicationForm({ portrait, version }: { portrait: Portrait; version: n
         isDisabled={isSignatureEmpty(signature)}
         isLoading={publishPortrait.isPending}
         onPress={() =>
-          publishPortrait.mutate({ id: portrait.id, version, ...signature }, { onSuccess: () => navigation.goBack() })
+          publishPortrait.mutate(
+            { params: { id: portrait.id }, body: { version, ...signature } },
+            { onSuccess: () => navigation.goBack() },
+          )
         }
       />
     </>

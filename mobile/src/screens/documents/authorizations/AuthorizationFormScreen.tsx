@@ -1,6 +1,7 @@
 import {
   ADDITIONAL_PHOTO_USES,
   createAuthorizationsSchema,
+  documentEndpoints,
   OUTING_TRANSPORTS,
   type Authorization,
   type AuthorizationTerms,
@@ -10,7 +11,8 @@ import type { ReactElement } from "react";
 import { useWatch, type Control } from "react-hook-form";
 import { useTranslation } from "react-i18next";
 import type { z } from "zod";
-import { useAuthorization, useCreateAuthorizations, useUpdateAuthorization } from "../../../api/authorizations";
+import { useAuthorization } from "../../../api/documents";
+import { useEndpointMutation } from "../../../api/useEndpoint";
 import { ChoiceField, MultiChoiceField } from "../../../components/form/ChoiceField";
 import { DateTimeField } from "../../../components/form/DateTimeField";
 import { FormLoader } from "../../../components/form/FormLoader";
@@ -105,8 +107,8 @@ interface AuthorizationFormProps {
 
 function AuthorizationForm({ terms, childId, authorization }: AuthorizationFormProps): ReactElement {
   const { t } = useTranslation("documents");
-  const createAuthorizations = useCreateAuthorizations();
-  const updateAuthorization = useUpdateAuthorization();
+  const createAuthorizations = useEndpointMutation(documentEndpoints.createAuthorizations);
+  const updateAuthorization = useEndpointMutation(documentEndpoints.updateAuthorization);
   const form = useSchemaForm(createAuthorizationsSchema, {
     childIds: childId ? [childId] : [],
     terms,
@@ -118,8 +120,8 @@ function AuthorizationForm({ terms, childId, authorization }: AuthorizationFormP
 
   function saveAuthorization(input: CreateAuthorizationsInput): Promise<unknown> {
     return authorization
-      ? updateAuthorization.mutateAsync({ id: authorization.id, terms: input.terms })
-      : createAuthorizations.mutateAsync(input);
+      ? updateAuthorization.mutateAsync({ params: { id: authorization.id }, body: { terms: input.terms } })
+      : createAuthorizations.mutateAsync({ body: input });
   }
 
   return (

@@ -1,13 +1,14 @@
 import {
   AUTHORIZATION_KINDS,
   AUTHORIZATION_STATUSES,
+  documentEndpoints,
   type AuthorizationKind,
   type AuthorizationStatus,
   type AuthorizationTerms,
 } from "@nidelle/contracts";
 import { useState, type ReactElement } from "react";
 import { useTranslation } from "react-i18next";
-import { useAuthorizations } from "../../../api/authorizations";
+import { useEndpointPages } from "../../../api/useEndpoint";
 import { useSession } from "../../../auth/useSession";
 import { Card } from "../../../components/Card";
 import { ChipGroup } from "../../../components/Chip";
@@ -61,7 +62,9 @@ export function AuthorizationListScreen({ route }: ScreenProps<"AuthorizationLis
   const [kind, setKind] = useState<AuthorizationKind>();
   const [status, setStatus] = useState<AuthorizationStatus>();
   const [isChoosingKind, setIsChoosingKind] = useState(false);
-  const authorizationsQuery = useAuthorizations({ childId, kind, status });
+  const authorizationsQuery = useEndpointPages(documentEndpoints.listAuthorizations, {
+    query: { childId, kind, status },
+  });
   const { selectedId, openDetail } = useDetailSelection((authorizationId) =>
     navigation.navigate("AuthorizationRecord", { authorizationId }),
   );

@@ -1,7 +1,8 @@
-import type { Authorization } from "@nidelle/contracts";
+import { documentEndpoints, type Authorization } from "@nidelle/contracts";
 import type { ReactElement } from "react";
 import { useTranslation } from "react-i18next";
-import { useArchiveAuthorization, useAuthorization } from "../../../api/authorizations";
+import { useAuthorization } from "../../../api/documents";
+import { useEndpointMutation } from "../../../api/useEndpoint";
 import { useSession } from "../../../auth/useSession";
 import { IconButton } from "../../../components/Button";
 import { Card } from "../../../components/Card";
@@ -18,7 +19,7 @@ import { TermsFacts } from "./TermsFacts";
 function AuthorizationDetails({ authorization }: { authorization: Authorization }): ReactElement {
   const { t } = useTranslation(["documents", "common"]);
   const navigation = useAppNavigation();
-  const archiveAuthorization = useArchiveAuthorization();
+  const archiveAuthorization = useEndpointMutation(documentEndpoints.archiveAuthorization);
   const { id, terms, status, isArchived } = authorization;
   const canManage = useSession().user.role === "manager" && !isArchived && terms !== null;
   const editButton = canManage && status !== "refused" && (
@@ -42,7 +43,7 @@ function AuthorizationDetails({ authorization }: { authorization: Authorization 
           question={t("authorizations.archiveQuestion")}
           consequence={t("authorizations.archiveConsequence")}
           confirmLabel={t("record.confirmArchive")}
-          onConfirm={() => archiveAuthorization.mutateAsync(id)}
+          onConfirm={() => archiveAuthorization.mutateAsync({ params: { id } })}
         />
       )}
     </>

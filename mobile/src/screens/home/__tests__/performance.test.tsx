@@ -44,7 +44,9 @@ describe("Home", () => {
   it("shows its cached content after a restart while every request is pending", async () => {
     const device = await launchSignedInApp(server, (await createEnrolledChild(server)).educator);
     await waitFor(async () =>
-      expect(await device.adapters.storage.getItem(QUERY_CACHE_STORAGE_KEY)).toContain('"queryKey":["home"]'),
+      expect(await device.adapters.storage.getItem(QUERY_CACHE_STORAGE_KEY)).toContain(
+        '"queryKey":["home","/home",{}]',
+      ),
     );
     blockRequestsExcept([]);
 

@@ -19,7 +19,7 @@ import {
 } from "../../../../jest/interactions";
 import { readQueryCache } from "../../../../jest/queryCache";
 import { setUpTestServer } from "../../../../jest/server";
-import { applyPendingAttendance } from "../../../api/attendanceOutbox";
+import { applyPendingAttendance } from "../../../api/attendance/outbox";
 import { QUERY_CACHE_STORAGE_KEY } from "../../../offline/usePersistedQueryClient";
 
 const server = setUpTestServer();

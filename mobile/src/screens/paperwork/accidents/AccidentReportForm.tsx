@@ -13,7 +13,7 @@ import type { ReactElement } from "react";
 import { useWatch } from "react-hook-form";
 import { useTranslation } from "react-i18next";
 import type { z } from "zod";
-import { useAccidentWitnesses } from "../../../api/accidentReports";
+import { useAccidentWitnesses } from "../../../api/paperwork";
 import { useSession } from "../../../auth/useSession";
 import type { Option } from "../../../components/Chip";
 import { ChoiceField } from "../../../components/form/ChoiceField";

@@ -1,11 +1,8 @@
+import { paperworkEndpoints } from "@nidelle/contracts";
 import { useState, type ReactElement } from "react";
 import { useTranslation } from "react-i18next";
-import {
-  useAccidentReport,
-  useCreateAccidentReport,
-  useUnsentAccidentReports,
-  useUpdateAccidentReport,
-} from "../../../api/accidentReports";
+import { useCreateAccidentReport, useUnsentAccidentReports } from "../../../api/paperwork";
+import { useEndpointMutation, useEndpointQuery } from "../../../api/useEndpoint";
 import { FormLoader } from "../../../components/form/FormLoader";
 import { useToast } from "../../../components/Toast";
 import type { SubmissionResult } from "../../../offline/outbox";
@@ -50,14 +47,16 @@ function NewAccidentReportForm({ childId, entryId }: NewAccidentReportFormProps)
 }
 
 function ExistingAccidentReportForm({ reportId }: { reportId: string }): ReactElement {
-  const updateReport = useUpdateAccidentReport();
+  const updateReport = useEndpointMutation(paperworkEndpoints.updateAccidentReport);
   return (
-    <FormLoader query={useAccidentReport(reportId)}>
+    <FormLoader query={useEndpointQuery(paperworkEndpoints.getAccidentReport, { params: { id: reportId } })}>
       {(report) => (
         <AccidentReportForm
           initialValues={report}
           report={report}
-          onSubmit={(details) => updateReport.mutateAsync({ ...details, id: reportId, version: report.version })}
+          onSubmit={(details) =>
+            updateReport.mutateAsync({ params: { id: reportId }, body: { ...details, version: report.version } })
+          }
         />
       )}
     </FormLoader>

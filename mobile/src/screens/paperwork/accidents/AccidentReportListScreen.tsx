@@ -1,7 +1,7 @@
-import { isStaff } from "@nidelle/contracts";
+import { isStaff, paperworkEndpoints } from "@nidelle/contracts";
 import type { ReactElement } from "react";
 import { useTranslation } from "react-i18next";
-import { useAccidentReports } from "../../../api/accidentReports";
+import { useEndpointPages } from "../../../api/useEndpoint";
 import { useSession } from "../../../auth/useSession";
 import type { ScreenProps } from "../../../routing/screenParams";
 import { useAppNavigation } from "../../../routing/useAppNavigation";
@@ -25,7 +25,7 @@ export function AccidentReportListScreen({ route }: ScreenProps<"AccidentReportL
       title={t("accidents.title")}
       pendingLabel={t("accidents.pending")}
       filters={filters}
-      query={useAccidentReports(filters.params)}
+      query={useEndpointPages(paperworkEndpoints.listAccidentReports, { query: filters.params })}
       emptyState={{ icon: "bandage-outline", title: t("accidents.empty"), message: t("accidents.emptyHint") }}
       createAction={isStaff(user) && createAction}
       header={<UnsentAccidentAlert />}

@@ -1,7 +1,7 @@
-import { canEditAccidentReport, isStaff, type AccidentReport } from "@nidelle/contracts";
+import { canEditAccidentReport, isStaff, paperworkEndpoints, type AccidentReport } from "@nidelle/contracts";
 import type { ReactElement } from "react";
 import { useTranslation } from "react-i18next";
-import { useAccidentReport, useArchiveAccidentReport, useReviewAccidentReport } from "../../../api/accidentReports";
+import { useEndpointMutation, useEndpointQuery } from "../../../api/useEndpoint";
 import { useSession } from "../../../auth/useSession";
 import { Button } from "../../../components/Button";
 import { Card } from "../../../components/Card";
@@ -22,8 +22,8 @@ function AccidentReportDetails({ report }: { report: AccidentReport }): ReactEle
   const navigation = useAppNavigation();
   const { user, facility } = useSession();
   const { formatDateTime } = useFormatters();
-  const reviewReport = useReviewAccidentReport();
-  const archiveReport = useArchiveAccidentReport();
+  const reviewReport = useEndpointMutation(paperworkEndpoints.reviewAccidentReport);
+  const archiveReport = useEndpointMutation(paperworkEndpoints.archiveAccidentReport);
   const { id, guardianNotifiedAt } = report;
   const needsReview = report.reviewedAt === null && report.state !== "archived";
   const hasDeliveryWarning = isStaff(user) && guardianNotifiedAt === null;
@@ -65,18 +65,18 @@ function AccidentReportDetails({ report }: { report: AccidentReport }): ReactEle
           icon="checkmark-done"
           label={t("accidents.review")}
           isLoading={reviewReport.isPending}
-          onPress={() => reviewReport.mutate(report)}
+          onPress={() => reviewReport.mutate({ params: { id: report.id }, body: { version: report.version } })}
         />
       )}
       <SignatureStatusCard documentId={report.documentId} />
-      <ArchiveButton record={report} onArchive={archiveReport.mutateAsync} />
+      <ArchiveButton record={report} onArchive={(id) => archiveReport.mutateAsync({ params: { id } })} />
     </>
   );
 }
 
 export function AccidentReportPanel({ reportId }: { reportId: string }): ReactElement {
   return (
-    <RecordPanel query={useAccidentReport(reportId)}>
+    <RecordPanel query={useEndpointQuery(paperworkEndpoints.getAccidentReport, { params: { id: reportId } })}>
       {(report) => <AccidentReportDetails report={report} />}
     </RecordPanel>
   );

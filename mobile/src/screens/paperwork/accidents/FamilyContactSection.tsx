@@ -1,5 +1,5 @@
 import type { ReactElement } from "react";
-import { useSafetyProfile } from "../../../api/safetyProfiles";
+import { useSafetyProfile } from "../../../api/meals";
 import { QueryContent } from "../../../components/QueryContent";
 import { SafetyContactSection } from "../../../components/meals/SafetyContactSection";
 

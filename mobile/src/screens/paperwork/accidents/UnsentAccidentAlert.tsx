@@ -1,6 +1,6 @@
 import type { ReactElement } from "react";
 import { useTranslation } from "react-i18next";
-import { useUnsentAccidentReports } from "../../../api/accidentReports";
+import { useUnsentAccidentReports } from "../../../api/paperwork";
 import { AlertCard } from "../../../components/AlertCard";
 import { useAppNavigation } from "../../../routing/useAppNavigation";
 

@@ -2,6 +2,7 @@ import {
   buildOneYearPeriod,
   buildRenewalTerms,
   createAgreementSchema,
+  paperworkEndpoints,
   type Agreement,
   type AgreementTerms,
   type CreateAgreementInput,
@@ -10,8 +11,8 @@ import {
 import { useState, type ReactElement } from "react";
 import { useWatch } from "react-hook-form";
 import { useTranslation } from "react-i18next";
-import { useAgreement, useCreateAgreement, useUpdateAgreement } from "../../../api/agreements";
 import { useChildRecord } from "../../../api/children";
+import { useEndpointMutation, useEndpointQuery } from "../../../api/useEndpoint";
 import { useSession, useToday } from "../../../auth/useSession";
 import { ChoiceField } from "../../../components/form/ChoiceField";
 import { FormLoader } from "../../../components/form/FormLoader";
@@ -37,8 +38,8 @@ function AgreementForm({ defaults, agreement }: AgreementFormProps): ReactElemen
   const navigation = useAppNavigation();
   const { region, type } = useSession().facility;
   const { uploadMedia } = useMediaUpload();
-  const createAgreement = useCreateAgreement();
-  const updateAgreement = useUpdateAgreement();
+  const createAgreement = useEndpointMutation(paperworkEndpoints.createAgreement);
+  const updateAgreement = useEndpointMutation(paperworkEndpoints.updateAgreement);
   const [file, setFile] = useState<LocalMedia | null>(null);
   const household = { childId: defaults.childId, guardianId: defaults.guardianId };
   const form = useSchemaForm(createAgreementSchema, {
@@ -53,8 +54,8 @@ function AgreementForm({ defaults, agreement }: AgreementFormProps): ReactElemen
     const media = input.isUploaded && file ? await uploadMedia(file, { purpose: "document" }) : null;
     const content = { terms: input.terms, isUploaded: input.isUploaded, mediaId: media?.id ?? null };
     return agreement
-      ? updateAgreement.mutateAsync({ ...content, id: agreement.id, version: agreement.version })
-      : createAgreement.mutateAsync({ ...content, ...household });
+      ? updateAgreement.mutateAsync({ params: { id: agreement.id }, body: { ...content, version: agreement.version } })
+      : createAgreement.mutateAsync({ body: { ...content, ...household } });
   }
 
   return (
@@ -118,7 +119,7 @@ function NewAgreementForm(household: Household): ReactElement {
 
 function ExistingAgreementForm({ agreementId }: { agreementId: string }): ReactElement {
   return (
-    <FormLoader query={useAgreement(agreementId)}>
+    <FormLoader query={useEndpointQuery(paperworkEndpoints.getAgreement, { params: { id: agreementId } })}>
       {(agreement) => <AgreementForm defaults={agreement} agreement={agreement} />}
     </FormLoader>
   );
@@ -130,7 +131,7 @@ export function AgreementFormScreen({ route: { params } }: ScreenProps<"Agreemen
 
 export function AgreementRenewalScreen({ route }: ScreenProps<"AgreementRenewal">): ReactElement {
   return (
-    <FormLoader query={useAgreement(route.params.agreementId)}>
+    <FormLoader query={useEndpointQuery(paperworkEndpoints.getAgreement, { params: { id: route.params.agreementId } })}>
       {(agreement) => <AgreementForm defaults={{ ...agreement, terms: buildRenewalTerms(agreement.terms) }} />}
     </FormLoader>
   );

@@ -1,7 +1,7 @@
-import { addDays, type Agreement, type AgreementTerms } from "@nidelle/contracts";
+import { addDays, paperworkEndpoints, type Agreement, type AgreementTerms } from "@nidelle/contracts";
 import type { ReactElement } from "react";
 import { useTranslation } from "react-i18next";
-import { useAgreement, useArchiveAgreement } from "../../../api/agreements";
+import { useEndpointMutation, useEndpointQuery } from "../../../api/useEndpoint";
 import { useSession, useToday } from "../../../auth/useSession";
 import { Avatar } from "../../../components/Avatar";
 import { Badge } from "../../../components/Badge";
@@ -76,7 +76,7 @@ function TermsCard({ terms, guardianName }: { terms: AgreementTerms; guardianNam
 function AgreementDetails({ agreement }: { agreement: Agreement }): ReactElement {
   const { t } = useTranslation("paperwork");
   const navigation = useAppNavigation();
-  const archiveAgreement = useArchiveAgreement();
+  const archiveAgreement = useEndpointMutation(paperworkEndpoints.archiveAgreement);
   const canManage = useSession().user.role === "manager" && agreement.state !== "archived";
   const params = { agreementId: agreement.id };
   const editButton = canManage && <EditButton onPress={() => navigation.navigate("AgreementForm", params)} />;
@@ -97,14 +97,14 @@ function AgreementDetails({ agreement }: { agreement: Agreement }): ReactElement
           onPress={() => navigation.navigate("AgreementRenewal", params)}
         />
       )}
-      <ArchiveButton record={agreement} onArchive={archiveAgreement.mutateAsync} />
+      <ArchiveButton record={agreement} onArchive={(id) => archiveAgreement.mutateAsync({ params: { id } })} />
     </>
   );
 }
 
 export function AgreementPanel({ agreementId }: { agreementId: string }): ReactElement {
   return (
-    <RecordPanel query={useAgreement(agreementId)}>
+    <RecordPanel query={useEndpointQuery(paperworkEndpoints.getAgreement, { params: { id: agreementId } })}>
       {(agreement) => <AgreementDetails agreement={agreement} />}
     </RecordPanel>
   );

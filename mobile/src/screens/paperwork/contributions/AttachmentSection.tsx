@@ -2,13 +2,14 @@ import {
   canChangeHouseholdRecord,
   CONTRIBUTION_ATTACHMENT_KINDS,
   listMissingAttachmentKinds,
+  paperworkEndpoints,
   type ContributionApplication,
   type ContributionAttachment,
   type ContributionAttachmentKind,
 } from "@nidelle/contracts";
 import { useState, type ReactElement } from "react";
 import { useTranslation } from "react-i18next";
-import { useAddContributionAttachment, useRemoveContributionAttachment } from "../../../api/contributions";
+import { useEndpointMutation } from "../../../api/useEndpoint";
 import { useSession } from "../../../auth/useSession";
 import { Badge } from "../../../components/Badge";
 import { IconButton } from "../../../components/Button";
@@ -31,14 +32,14 @@ interface AttachmentDialogProps {
 function AttachmentDialog({ applicationId, initialKind, onClose }: AttachmentDialogProps): ReactElement {
   const { t } = useTranslation("paperwork");
   const { uploadMedia } = useMediaUpload();
-  const addAttachment = useAddContributionAttachment();
+  const addAttachment = useEndpointMutation(paperworkEndpoints.addAttachment);
   const [kind, setKind] = useState(initialKind);
   const [file, setFile] = useState<LocalMedia | null>(null);
 
   async function attachFile(): Promise<void> {
     if (file) {
       const media = await uploadMedia(file, { purpose: "document" });
-      await addAttachment.mutateAsync({ id: applicationId, kind, mediaId: media.id });
+      await addAttachment.mutateAsync({ params: { id: applicationId }, body: { kind, mediaId: media.id } });
     }
   }
 
@@ -81,7 +82,7 @@ function AttachmentRow({
   const { t } = useTranslation("paperwork");
   const navigation = useAppNavigation();
   const { user } = useSession();
-  const removeAttachment = useRemoveContributionAttachment();
+  const removeAttachment = useEndpointMutation(paperworkEndpoints.removeAttachment);
   const [isRemoving, setIsRemoving] = useState(false);
   const { documentId, kind, createdBy } = attachment;
   const name = t(`contributions.attachments.kinds.${kind}`);
@@ -111,7 +112,7 @@ function AttachmentRow({
           question={t("contributions.attachments.removeQuestion")}
           consequence={name}
           confirmLabel={t("contributions.confirmRemove")}
-          onConfirm={() => removeAttachment.mutateAsync({ id: application.id, documentId })}
+          onConfirm={() => removeAttachment.mutateAsync({ params: { id: application.id, documentId } })}
           onClose={() => setIsRemoving(false)}
         />
       )}

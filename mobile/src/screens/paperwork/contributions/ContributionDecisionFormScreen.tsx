@@ -3,12 +3,14 @@ import {
   CONTRIBUTION_OUTCOMES,
   contributionDecisionSchema,
   getCalendarYear,
+  paperworkEndpoints,
   type ContributionApplication,
 } from "@nidelle/contracts";
 import type { ReactElement } from "react";
 import { useWatch } from "react-hook-form";
 import { useTranslation } from "react-i18next";
-import { useContribution, useContributionRates, useSaveContributionDecision } from "../../../api/contributions";
+import { useContribution, useContributionRates } from "../../../api/paperwork";
+import { useEndpointMutation } from "../../../api/useEndpoint";
 import { useSession, useToday } from "../../../auth/useSession";
 import { FactList } from "../../../components/FactList";
 import { ChoiceField } from "../../../components/form/ChoiceField";
@@ -40,7 +42,7 @@ function DecisionForm({ application }: { application: ContributionApplication })
   const { t } = useTranslation(["paperwork", "common"]);
   const { facility } = useSession();
   const today = useToday();
-  const saveDecision = useSaveContributionDecision();
+  const saveDecision = useEndpointMutation(paperworkEndpoints.saveDecision);
   const { id, childId, guardianId, details } = application;
   const form = useSchemaForm(contributionDecisionSchema, {
     authority: facility.type === "home" ? "coordinating_office" : "facility",
@@ -59,7 +61,7 @@ function DecisionForm({ application }: { application: ContributionApplication })
       title={t("contributions.decision")}
       form={form}
       submitLabel={t("contributions.submitDecision")}
-      onSubmit={(decision) => saveDecision.mutateAsync({ ...decision, id })}
+      onSubmit={(decision) => saveDecision.mutateAsync({ params: { id }, body: decision })}
     >
       <HouseholdCard childId={childId} guardianId={guardianId} />
       <ChoiceField

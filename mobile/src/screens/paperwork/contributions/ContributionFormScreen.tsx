@@ -1,5 +1,6 @@
 import {
   contributionDetailsSchema,
+  paperworkEndpoints,
   type Child,
   type ContributionApplication,
   type ContributionDetails,
@@ -9,8 +10,8 @@ import {
 import type { ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { useChildRecord } from "../../../api/children";
-import { useContribution, useCreateContribution, useUpdateContribution } from "../../../api/contributions";
-import { useRegistrations } from "../../../api/registrations";
+import { useContribution } from "../../../api/paperwork";
+import { useEndpointMutation, useEndpointPages } from "../../../api/useEndpoint";
 import { useSession } from "../../../auth/useSession";
 import { ChoiceField } from "../../../components/form/ChoiceField";
 import { DateTimeField } from "../../../components/form/DateTimeField";
@@ -42,15 +43,18 @@ function ContributionForm({
   const navigation = useAppNavigation();
   const { attendanceStartDate } = useSession().facility;
   const { formatDate } = useFormatters();
-  const createContribution = useCreateContribution();
-  const updateContribution = useUpdateContribution();
+  const createContribution = useEndpointMutation(paperworkEndpoints.createContribution);
+  const updateContribution = useEndpointMutation(paperworkEndpoints.updateContribution);
   const form = useSchemaForm(contributionDetailsSchema, defaultDetails);
   const { control } = form;
 
   function saveApplication(details: ContributionDetails): Promise<ContributionApplication> {
     return application
-      ? updateContribution.mutateAsync({ id: application.id, version: application.version, details })
-      : createContribution.mutateAsync({ childId, guardianId, details });
+      ? updateContribution.mutateAsync({
+          params: { id: application.id },
+          body: { version: application.version, details },
+        })
+      : createContribution.mutateAsync({ body: { childId, guardianId, details } });
   }
 
   return (
@@ -111,7 +115,9 @@ function buildDefaultDetails({ startDate, schedule }: Child, registration?: Regi
 
 function NewContributionForm(household: Household): ReactElement {
   const childQuery = useChildRecord(household.childId);
-  const registrationsQuery = useRegistrations({ childId: household.childId });
+  const registrationsQuery = useEndpointPages(paperworkEndpoints.listRegistrations, {
+    query: { childId: household.childId },
+  });
   return (
     <FormLoader query={registrationsQuery}>
       {(registrations) => {

@@ -1,7 +1,13 @@
-import { contributionRateValuesSchema, contributionYearSchema, type ContributionRate } from "@nidelle/contracts";
+import {
+  contributionRateValuesSchema,
+  contributionYearSchema,
+  paperworkEndpoints,
+  type ContributionRate,
+} from "@nidelle/contracts";
 import type { ReactElement } from "react";
 import { useTranslation } from "react-i18next";
-import { useContributionRates, useDeleteContributionRate, useSaveContributionRate } from "../../../api/contributions";
+import { useContributionRates } from "../../../api/paperwork";
+import { useEndpointMutation } from "../../../api/useEndpoint";
 import { FormLoader } from "../../../components/form/FormLoader";
 import { FormScreen } from "../../../components/form/FormScreen";
 import { NumberField } from "../../../components/form/NumberField";
@@ -13,8 +19,8 @@ const formSchema = contributionRateValuesSchema.extend({ year: contributionYearS
 
 function RateForm({ rates, year }: { rates: ContributionRate[]; year?: number }): ReactElement {
   const { t } = useTranslation(["paperwork", "common"]);
-  const saveRate = useSaveContributionRate();
-  const deleteRate = useDeleteContributionRate();
+  const saveRate = useEndpointMutation(paperworkEndpoints.saveRate);
+  const deleteRate = useEndpointMutation(paperworkEndpoints.deleteRate);
   const rate = rates.find((candidate) => candidate.year === year);
   const { maxDaysPerFourWeeks, maxDaysPerYear } = rate ?? rates[0] ?? {};
   const form = useSchemaForm(formSchema, {
@@ -29,14 +35,14 @@ function RateForm({ rates, year }: { rates: ContributionRate[]; year?: number })
     <FormScreen
       title={year ? t("contributions.rates.name", { year }) : t("contributions.rates.add")}
       form={form}
-      onSubmit={saveRate.mutateAsync}
+      onSubmit={({ year, ...body }) => saveRate.mutateAsync({ params: { year }, body })}
       removal={
         rate?.isCustom && {
           label: t("contributions.rates.remove"),
           question: t("contributions.rates.removeQuestion"),
           consequence: t("contributions.rates.removeConsequence"),
           confirmLabel: t("contributions.confirmRemove"),
-          onConfirm: () => deleteRate.mutateAsync(rate.year),
+          onConfirm: () => deleteRate.mutateAsync({ params: { year: rate.year } }),
         }
       }
     >

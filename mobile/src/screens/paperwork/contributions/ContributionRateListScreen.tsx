@@ -1,7 +1,7 @@
 import { getCalendarYear } from "@nidelle/contracts";
 import type { ReactElement } from "react";
 import { useTranslation } from "react-i18next";
-import { useContributionRates } from "../../../api/contributions";
+import { useContributionRates } from "../../../api/paperwork";
 import { useToday } from "../../../auth/useSession";
 import { AppText } from "../../../components/AppText";
 import { Card } from "../../../components/Card";

@@ -1,8 +1,14 @@
-import { canChangeHouseholdRecord, type ContributionApplication, type ContributionDecision } from "@nidelle/contracts";
+import {
+  canChangeHouseholdRecord,
+  paperworkEndpoints,
+  type ContributionApplication,
+  type ContributionDecision,
+} from "@nidelle/contracts";
 import type { ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { View } from "react-native";
-import { useArchiveContribution, useContribution } from "../../../api/contributions";
+import { useContribution } from "../../../api/paperwork";
+import { useEndpointMutation } from "../../../api/useEndpoint";
 import { useSession } from "../../../auth/useSession";
 import { Avatar } from "../../../components/Avatar";
 import { Badge } from "../../../components/Badge";
@@ -93,7 +99,7 @@ function ContributionDetails({ application }: ApplicationProps): ReactElement {
   const { t } = useTranslation("paperwork");
   const navigation = useAppNavigation();
   const { user } = useSession();
-  const archiveApplication = useArchiveContribution();
+  const archiveApplication = useEndpointMutation(paperworkEndpoints.archiveContribution);
   const { id: applicationId, guardianId, decision, decisionDocumentId } = application;
   // An additional signer of the application does not receive the written decision.
   const canReadDecisionDocument = user.role === "manager" || user.id === guardianId;
@@ -135,7 +141,7 @@ function ContributionDetails({ application }: ApplicationProps): ReactElement {
       <ArchiveButton
         record={application}
         consequence={decision?.outcome === "approved" ? t("contributions.archiveConsequence") : undefined}
-        onArchive={archiveApplication.mutateAsync}
+        onArchive={(id) => archiveApplication.mutateAsync({ params: { id } })}
       />
     </>
   );

@@ -1,8 +1,8 @@
-import type { ContributionDayCount, ContributionUsage } from "@nidelle/contracts";
+import { paperworkEndpoints, type ContributionDayCount, type ContributionUsage } from "@nidelle/contracts";
 import type { ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { View } from "react-native";
-import { useContributionUsage } from "../../../api/contributions";
+import { useEndpointQuery } from "../../../api/useEndpoint";
 import { useSession } from "../../../auth/useSession";
 import { AppText } from "../../../components/AppText";
 import { Card } from "../../../components/Card";
@@ -63,7 +63,7 @@ function UsageCard({ usage, isExempt }: { usage: ContributionUsage; isExempt: bo
 
 export function UsageSection({ applicationId, isExempt }: { applicationId: string; isExempt: boolean }): ReactElement {
   return (
-    <QueryContent query={useContributionUsage(applicationId)}>
+    <QueryContent query={useEndpointQuery(paperworkEndpoints.getContributionUsage, { params: { id: applicationId } })}>
       {(usage) => <UsageCard usage={usage} isExempt={isExempt} />}
     </QueryContent>
   );

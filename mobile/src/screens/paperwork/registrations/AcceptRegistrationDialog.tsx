@@ -1,7 +1,13 @@
-import type { Registration, RegistrationAnswers, RegistrationChanges } from "@nidelle/contracts";
+import {
+  paperworkEndpoints,
+  type Registration,
+  type RegistrationAnswers,
+  type RegistrationChanges,
+} from "@nidelle/contracts";
 import type { ReactElement } from "react";
 import { useTranslation } from "react-i18next";
-import { useAcceptRegistration, useRegistrationChanges } from "../../../api/registrations";
+import { useRegistrationChanges } from "../../../api/paperwork";
+import { useEndpointMutation } from "../../../api/useEndpoint";
 import { ConfirmDialog } from "../../../components/ConfirmDialog";
 import { FactCard } from "../../../components/FactList";
 import { Notice } from "../../../components/Notice";
@@ -64,14 +70,16 @@ export function AcceptRegistrationDialog({
 }): ReactElement {
   const { t } = useTranslation("paperwork");
   const changesQuery = useRegistrationChanges(registration.id);
-  const acceptRegistration = useAcceptRegistration();
+  const acceptRegistration = useEndpointMutation(paperworkEndpoints.acceptRegistration);
   return (
     <ConfirmDialog
       question={t("registrations.acceptQuestion")}
       consequence={t("registrations.acceptConsequence")}
       confirmLabel={t("registrations.confirmAccept")}
       isConfirmDisabled={!changesQuery.isSuccess}
-      onConfirm={() => acceptRegistration.mutateAsync(registration)}
+      onConfirm={() =>
+        acceptRegistration.mutateAsync({ params: { id: registration.id }, body: { version: registration.version } })
+      }
       onClose={onClose}
     >
       <QueryContent query={changesQuery}>

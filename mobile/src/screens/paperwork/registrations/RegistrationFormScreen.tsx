@@ -1,12 +1,13 @@
 import {
   completeRegistrationAnswersSchema,
+  paperworkEndpoints,
   registrationAnswersSchema,
   type Registration,
   type RegistrationAnswers,
 } from "@nidelle/contracts";
 import { useState, type ReactElement } from "react";
 import { useTranslation } from "react-i18next";
-import { useRegistration, useUpdateRegistration } from "../../../api/registrations";
+import { useEndpointMutation, useEndpointQuery } from "../../../api/useEndpoint";
 import { useSession } from "../../../auth/useSession";
 import { FormLoader } from "../../../components/form/FormLoader";
 import { FormScreen } from "../../../components/form/FormScreen";
@@ -21,7 +22,7 @@ function RegistrationForm({ registration }: { registration: Registration }): Rea
   const { t } = useTranslation(["paperwork", "documents"]);
   const navigation = useAppNavigation();
   const isGuardian = useSession().user.role === "guardian";
-  const updateRegistration = useUpdateRegistration();
+  const updateRegistration = useEndpointMutation(paperworkEndpoints.updateRegistration);
   const [isPostponed, setIsPostponed] = useState(false);
   const shouldSign = isGuardian && !isPostponed;
   const form = useSchemaForm<RegistrationAnswers, RegistrationAnswers>(
@@ -35,7 +36,7 @@ function RegistrationForm({ registration }: { registration: Registration }): Rea
       title={t("documents:kinds.registration")}
       form={form}
       submitLabel={shouldSign ? t("registrations.continueToSignature") : undefined}
-      onSubmit={(answers) => updateRegistration.mutateAsync({ id, version, answers })}
+      onSubmit={(answers) => updateRegistration.mutateAsync({ params: { id }, body: { version, answers } })}
       onSaved={() => (shouldSign ? navigation.popTo("DocumentPreview", { documentId }) : navigation.goBack())}
     >
       {registration.state === "signed" && <Notice tone="warning" message={t("revisionNotice")} />}
@@ -57,7 +58,9 @@ function RegistrationForm({ registration }: { registration: Registration }): Rea
 
 export function RegistrationFormScreen({ route }: ScreenProps<"RegistrationForm">): ReactElement {
   return (
-    <FormLoader query={useRegistration(route.params.registrationId)}>
+    <FormLoader
+      query={useEndpointQuery(paperworkEndpoints.getRegistration, { params: { id: route.params.registrationId } })}
+    >
       {(registration) => <RegistrationForm registration={registration} />}
     </FormLoader>
   );

@@ -1,8 +1,8 @@
-import { createRegistrationSchema } from "@nidelle/contracts";
+import { createRegistrationSchema, paperworkEndpoints } from "@nidelle/contracts";
 import type { ReactElement } from "react";
 import { useWatch } from "react-hook-form";
 import { useTranslation } from "react-i18next";
-import { useCreateRegistration } from "../../../api/registrations";
+import { useEndpointMutation } from "../../../api/useEndpoint";
 import { AppText } from "../../../components/AppText";
 import { FormScreen } from "../../../components/form/FormScreen";
 import { SwitchField } from "../../../components/form/SwitchField";
@@ -14,7 +14,7 @@ import { HouseholdCard } from "../HouseholdCard";
 export function RegistrationRequestScreen({ route }: ScreenProps<"RegistrationRequest">): ReactElement {
   const { t } = useTranslation(["paperwork", "documents"]);
   const navigation = useAppNavigation();
-  const createRegistration = useCreateRegistration();
+  const createRegistration = useEndpointMutation(paperworkEndpoints.createRegistration);
   const form = useSchemaForm(createRegistrationSchema, { ...route.params, shouldSend: true });
   const shouldSend = useWatch({ control: form.control, name: "shouldSend" });
 
@@ -23,7 +23,7 @@ export function RegistrationRequestScreen({ route }: ScreenProps<"RegistrationRe
       title={t("documents:kinds.registration")}
       form={form}
       submitLabel={shouldSend ? t("registrations.send") : undefined}
-      onSubmit={createRegistration.mutateAsync}
+      onSubmit={(body) => createRegistration.mutateAsync({ body })}
       onSaved={({ id }) => navigation.replace("Registration", { registrationId: id })}
     >
       <HouseholdCard {...route.params} />

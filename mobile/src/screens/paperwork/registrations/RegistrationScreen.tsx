@@ -1,7 +1,13 @@
-import { canChangeHouseholdRecord, isDocumentClosed, type Registration, type User } from "@nidelle/contracts";
+import {
+  canChangeHouseholdRecord,
+  isDocumentClosed,
+  paperworkEndpoints,
+  type Registration,
+  type User,
+} from "@nidelle/contracts";
 import { useEffect, useState, type ReactElement } from "react";
 import { useTranslation } from "react-i18next";
-import { useArchiveRegistration, useRegistration } from "../../../api/registrations";
+import { useEndpointMutation, useEndpointQuery } from "../../../api/useEndpoint";
 import { useSession } from "../../../auth/useSession";
 import { Avatar } from "../../../components/Avatar";
 import { Badge } from "../../../components/Badge";
@@ -56,7 +62,7 @@ function RegistrationDetails({ registration }: { registration: Registration }): 
   const { t } = useTranslation(["paperwork", "documents"]);
   const navigation = useAppNavigation();
   const { user } = useSession();
-  const archiveRegistration = useArchiveRegistration();
+  const archiveRegistration = useEndpointMutation(paperworkEndpoints.archiveRegistration);
   const [isAccepting, setIsAccepting] = useState(false);
   const { id, state, acceptedAt } = registration;
   const canEdit = acceptedAt === null && canChangeHouseholdRecord(user, registration);
@@ -82,7 +88,7 @@ function RegistrationDetails({ registration }: { registration: Registration }): 
       <ArchiveButton
         record={registration}
         consequence={acceptedAt === null ? undefined : t("registrations.archiveConsequence")}
-        onArchive={archiveRegistration.mutateAsync}
+        onArchive={(id) => archiveRegistration.mutateAsync({ params: { id } })}
       />
       {isAccepting && <AcceptRegistrationDialog registration={registration} onClose={() => setIsAccepting(false)} />}
     </>
@@ -91,7 +97,7 @@ function RegistrationDetails({ registration }: { registration: Registration }): 
 
 export function RegistrationPanel({ registrationId }: { registrationId: string }): ReactElement {
   return (
-    <RecordPanel query={useRegistration(registrationId)}>
+    <RecordPanel query={useEndpointQuery(paperworkEndpoints.getRegistration, { params: { id: registrationId } })}>
       {(registration) => <RegistrationDetails registration={registration} />}
     </RecordPanel>
   );
@@ -103,7 +109,9 @@ export function RegistrationScreen({ route }: ScreenProps<"Registration">): Reac
   const navigation = useAppNavigation();
   const { user } = useSession();
   const { registrationId } = route.params;
-  const { data: registration } = useRegistration(registrationId);
+  const { data: registration } = useEndpointQuery(paperworkEndpoints.getRegistration, {
+    params: { id: registrationId },
+  });
   const shouldOpenForm = registration !== undefined && isAwaitingCompletionBy(user, registration);
 
   useEffect(() => {

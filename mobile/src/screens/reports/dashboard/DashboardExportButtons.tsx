@@ -1,9 +1,9 @@
-import type { Dashboard, DashboardQuery } from "@nidelle/contracts";
+import { reportEndpoints, type Dashboard, type DashboardQuery } from "@nidelle/contracts";
 import type { i18n } from "i18next";
 import type { ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { View } from "react-native";
-import { useExportDashboard } from "../../../api/reports";
+import { useEndpointMutation } from "../../../api/useEndpoint";
 import { useSession } from "../../../auth/useSession";
 import { Button } from "../../../components/Button";
 import { useToast } from "../../../components/Toast";
@@ -64,13 +64,16 @@ export function DashboardExportButtons({
   const { language } = useSession().user;
   const { spreadsheets } = useAdapters();
   const { showError } = useToast();
-  const exportDashboard = useExportDashboard();
+  const exportDashboard = useEndpointMutation(reportEndpoints.exportDashboard);
 
   function exportPdf(): void {
-    exportDashboard.mutate(query, {
-      onSuccess: ({ id }) => navigation.navigate("DocumentPreview", { documentId: id }),
-      onError: showError,
-    });
+    exportDashboard.mutate(
+      { body: query },
+      {
+        onSuccess: ({ id }) => navigation.navigate("DocumentPreview", { documentId: id }),
+        onError: showError,
+      },
+    );
   }
 
   function exportCsv(): void {

@@ -1,7 +1,14 @@
-import { hasPeriodEnded, usesHomeProviderSheet, type ChildSheet, type DatePeriod } from "@nidelle/contracts";
+import {
+  hasPeriodEnded,
+  reportEndpoints,
+  usesHomeProviderSheet,
+  type ChildSheet,
+  type DatePeriod,
+} from "@nidelle/contracts";
 import type { ReactElement } from "react";
 import { useTranslation } from "react-i18next";
-import { useGenerateSheet, useSheetOverview } from "../../../api/reports";
+import { useSheetOverview } from "../../../api/reports";
+import { useEndpointMutation } from "../../../api/useEndpoint";
 import { useSession, useToday } from "../../../auth/useSession";
 import { Button } from "../../../components/Button";
 import { Card } from "../../../components/Card";
@@ -21,7 +28,7 @@ function SheetActions({ sheet, period }: { sheet: ChildSheet; period: DatePeriod
   const navigation = useAppNavigation();
   const { facility } = useSession();
   const { showError } = useToast();
-  const generateSheet = useGenerateSheet();
+  const generateSheet = useEndpointMutation(reportEndpoints.generateSheet);
   const canSend = hasPeriodEnded(period, useToday()) && needsSending(sheet);
   const { document } = sheet;
   const sheetKey = { childId: sheet.id, ...period };
@@ -40,7 +47,7 @@ function SheetActions({ sheet, period }: { sheet: ChildSheet; period: DatePeriod
           icon="document-text-outline"
           label={t("sheets.generate")}
           isLoading={generateSheet.isPending}
-          onPress={() => generateSheet.mutate(sheetKey, { onSuccess: openPreview, onError: showError })}
+          onPress={() => generateSheet.mutate({ body: sheetKey }, { onSuccess: openPreview, onError: showError })}
         />
       )}
       {canSend && (

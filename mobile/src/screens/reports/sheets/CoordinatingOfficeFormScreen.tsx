@@ -1,7 +1,8 @@
-import { updateSheetSettingsSchema, type UpdateSheetSettingsInput } from "@nidelle/contracts";
+import { reportEndpoints, updateSheetSettingsSchema, type UpdateSheetSettingsInput } from "@nidelle/contracts";
 import type { ReactElement } from "react";
 import { useTranslation } from "react-i18next";
-import { useSheetSettings, useUpdateSheetSettings } from "../../../api/reports";
+import { useSheetSettings } from "../../../api/reports";
+import { useEndpointMutation } from "../../../api/useEndpoint";
 import { FormLoader } from "../../../components/form/FormLoader";
 import { FormScreen } from "../../../components/form/FormScreen";
 import { TextField } from "../../../components/form/TextField";
@@ -10,9 +11,9 @@ import { useSchemaForm } from "../../../components/form/useSchemaForm";
 function CoordinatingOfficeForm({ coordinatingOffice }: UpdateSheetSettingsInput): ReactElement {
   const { t } = useTranslation(["reports", "common"]);
   const form = useSchemaForm(updateSheetSettingsSchema, { coordinatingOffice });
-  const updateSettings = useUpdateSheetSettings();
+  const updateSettings = useEndpointMutation(reportEndpoints.updateSheetSettings);
   return (
-    <FormScreen title={t("office.title")} form={form} onSubmit={updateSettings.mutateAsync}>
+    <FormScreen title={t("office.title")} form={form} onSubmit={(body) => updateSettings.mutateAsync({ body })}>
       <TextField control={form.control} name="coordinatingOffice" label={t("common:fields.name")} />
     </FormScreen>
   );

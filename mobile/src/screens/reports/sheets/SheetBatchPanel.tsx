@@ -2,15 +2,15 @@ import {
   buildPdfFileName,
   formatReportPeriod,
   hasPeriodEnded,
+  reportEndpoints,
   type DatePeriod,
   type SheetOverview,
 } from "@nidelle/contracts";
 import { useMutation } from "@tanstack/react-query";
 import type { ReactElement } from "react";
 import { useTranslation } from "react-i18next";
-import { downloadBytes } from "../../../api/downloadBytes";
-import { useStartSheetBatch } from "../../../api/reports";
 import { useApiClient } from "../../../api/useApi";
+import { useEndpointMutation } from "../../../api/useEndpoint";
 import { useToday } from "../../../auth/useSession";
 import { Button } from "../../../components/Button";
 import { Card } from "../../../components/Card";
@@ -35,7 +35,8 @@ function DownloadButton({ label, period }: { label: string; period: DatePeriod }
   const saveAction = useAdapters().pdfActions.find(({ name }) => name !== "print");
   const download = useMutation({
     async mutationFn() {
-      const bytes = await downloadBytes(api, `/attendance-sheets/pdf?from=${period.from}&to=${period.to}`);
+      const { from, to } = period;
+      const bytes = await api.downloadBytes(reportEndpoints.downloadSheets, { query: { from, to } });
       const fileName = buildPdfFileName(`${t("sheets.title")} - ${formatReportPeriod(period, formatters)}`);
       await saveAction?.runAction({ fileName, bytes });
     },
@@ -57,7 +58,7 @@ export function SheetBatchPanel({ period, overview }: { period: DatePeriod; over
   const { t } = useTranslation("reports");
   const navigation = useAppNavigation();
   const { showError } = useToast();
-  const startBatch = useStartSheetBatch();
+  const startBatch = useEndpointMutation(reportEndpoints.startSheetBatch);
   const hasEnded = hasPeriodEnded(period, useToday());
   const { batch, sheets } = overview;
 
@@ -98,7 +99,7 @@ export function SheetBatchPanel({ period, overview }: { period: DatePeriod; over
           icon="documents-outline"
           label={t("sheets.generateAll")}
           isLoading={startBatch.isPending}
-          onPress={() => startBatch.mutate(period, { onError: showError })}
+          onPress={() => startBatch.mutate({ body: period }, { onError: showError })}
         />
       )}
       {canMerge && (

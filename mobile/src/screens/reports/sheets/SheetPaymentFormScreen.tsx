@@ -1,5 +1,6 @@
 import {
   listWeekStarts,
+  reportEndpoints,
   sheetPaymentsSchema,
   type ChildSheet,
   type DatePeriod,
@@ -10,7 +11,8 @@ import type { ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { View } from "react-native";
 import { useChildRecord } from "../../../api/children";
-import { useGenerateSheet, useSheetOverview } from "../../../api/reports";
+import { useSheetOverview } from "../../../api/reports";
+import { useEndpointMutation } from "../../../api/useEndpoint";
 import { ChoiceField } from "../../../components/form/ChoiceField";
 import { DateTimeField } from "../../../components/form/DateTimeField";
 import { FormLoader } from "../../../components/form/FormLoader";
@@ -43,7 +45,7 @@ function buildWeekValues(period: DatePeriod, savedWeeks: SheetPayments["weeks"] 
 function SheetPaymentForm({ sheetKey, sheet, guardianships }: SheetPaymentFormProps): ReactElement {
   const { t } = useTranslation(["reports", "common"]);
   const { formatDate } = useFormatters();
-  const generateSheet = useGenerateSheet();
+  const generateSheet = useEndpointMutation(reportEndpoints.generateSheet);
   const weeks = buildWeekValues(sheetKey, sheet?.payments?.weeks);
   const soleGuardianId = guardianships.length === 1 ? guardianships[0]?.userId : undefined;
   const form = useSchemaForm(sheetPaymentsSchema, { guardianId: sheet?.payments?.guardianId ?? soleGuardianId, weeks });
@@ -53,14 +55,14 @@ function SheetPaymentForm({ sheetKey, sheet, guardianships }: SheetPaymentFormPr
     <FormScreen
       title={t("payments.title")}
       form={form}
-      onSubmit={(payments) => generateSheet.mutateAsync({ ...sheetKey, payments })}
+      onSubmit={(payments) => generateSheet.mutateAsync({ body: { ...sheetKey, payments } })}
       removal={
         Boolean(sheet?.payments) && {
           label: t("payments.remove"),
           question: t("payments.removeQuestion"),
           consequence: t("payments.removeConsequence"),
           confirmLabel: t("common:actions.remove"),
-          onConfirm: () => generateSheet.mutateAsync({ ...sheetKey, payments: null }),
+          onConfirm: () => generateSheet.mutateAsync({ body: { ...sheetKey, payments: null } }),
         }
       }
     >

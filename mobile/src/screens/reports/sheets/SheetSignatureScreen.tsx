@@ -1,7 +1,8 @@
-import { formatReportPeriod, isSignatureEmpty, type SignatureInput } from "@nidelle/contracts";
+import { formatReportPeriod, isSignatureEmpty, reportEndpoints, type SignatureInput } from "@nidelle/contracts";
 import { useState, type ReactElement } from "react";
 import { useTranslation } from "react-i18next";
-import { useSheetOverview, useStartSheetBatch } from "../../../api/reports";
+import { useSheetOverview } from "../../../api/reports";
+import { useEndpointMutation } from "../../../api/useEndpoint";
 import { useSession } from "../../../auth/useSession";
 import { AppText } from "../../../components/AppText";
 import { Button } from "../../../components/Button";
@@ -39,7 +40,7 @@ export function SheetSignatureScreen({ route }: ScreenProps<"SheetSignature">): 
   const { t } = useTranslation(["reports", "documents"]);
   const navigation = useAppNavigation();
   const { showToast } = useToast();
-  const startBatch = useStartSheetBatch();
+  const startBatch = useEndpointMutation(reportEndpoints.startSheetBatch);
   const [signature, setSignature] = useState<SignatureInput>({});
 
   function leaveScreen(): void {
@@ -59,7 +60,7 @@ export function SheetSignatureScreen({ route }: ScreenProps<"SheetSignature">): 
           label={t("documents:signatures.confirm")}
           isDisabled={isSignatureEmpty(signature)}
           isLoading={startBatch.isPending}
-          onPress={() => startBatch.mutate({ ...route.params, ...signature }, { onSuccess: leaveScreen })}
+          onPress={() => startBatch.mutate({ body: { ...route.params, ...signature } }, { onSuccess: leaveScreen })}
         />
       </ScrollContent>
     </Screen>

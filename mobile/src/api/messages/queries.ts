@@ -1,4 +1,4 @@
-import type { Media, Message, Page, PresenceSnapshot } from "@nidelle/contracts";
+import { mediaEndpoints, messageEndpoints, type Conversation, type Media, type Message } from "@nidelle/contracts";
 import {
   useInfiniteQuery,
   useMutation,
@@ -6,8 +6,13 @@ import {
   type UseInfiniteQueryResult,
   type UseQueryResult,
 } from "@tanstack/react-query";
-import { buildMessagesQueryKey, PRESENCE_QUERY_KEY, type MessagePages } from "./messageCache";
-import { useApiClient, useApiMutation, type ApiMutation } from "./useApi";
+import { useApiClient, type ApiMutation } from "../useApi";
+import { buildQueryOptions, useEndpointQuery } from "../useEndpoint";
+import { buildMessagesQueryKey, type MessagePages } from "./cache";
+
+export function useConversation(conversationId: string): UseQueryResult<Conversation> {
+  return useEndpointQuery(messageEndpoints.getConversation, { params: { id: conversationId } }, { isPersisted: true });
+}
 
 function listOldestFirst(data: MessagePages): Message[] {
   return data.pages.flatMap((page) => page.items).sort((first, second) => first.sequence - second.sequence);
@@ -19,7 +24,10 @@ export function useMessages(conversationId: string): UseInfiniteQueryResult<Mess
   return useInfiniteQuery({
     queryKey: buildMessagesQueryKey(conversationId),
     queryFn: ({ pageParam }) =>
-      api.get<Page<Message>>(`/conversations/${conversationId}/messages`, { cursor: pageParam }),
+      api.callEndpoint(messageEndpoints.listMessages, {
+        params: { id: conversationId },
+        query: { cursor: pageParam ?? undefined },
+      }),
     initialPageParam: null as string | null,
     getNextPageParam: (page) => page.nextCursor,
     select: listOldestFirst,
@@ -29,25 +37,22 @@ export function useMessages(conversationId: string): UseInfiniteQueryResult<Mess
 
 /** A Message has only the id of its attachment, because photo consent makes the result specific to each reader. */
 export function useAttachment(mediaId: string): UseQueryResult<Media> {
-  const api = useApiClient();
   return useQuery({
+    ...buildQueryOptions(useApiClient(), mediaEndpoints.getMediaDetails, { params: { id: mediaId } }),
+    // useMediaDetails is never cached, so the two cannot share a key.
     queryKey: ["media", "attachment", mediaId],
-    queryFn: () => api.get<Media>(`/media/${mediaId}/metadata`),
   });
 }
 
 /** Invalidates nothing: the resulting `conversation.read` frame updates the cache. */
 export function useMarkConversationRead(conversationId: string): ApiMutation<number> {
   const api = useApiClient();
-  return useMutation({ mutationFn: (sequence) => api.post(`/conversations/${conversationId}/read`, { sequence }) });
-}
-
-export function useDeleteMessage(): ApiMutation<string> {
-  return useApiMutation("messages", (api, messageId) => api.delete(`/messages/${messageId}`));
+  return useMutation({
+    mutationFn: (sequence) =>
+      api.callEndpoint(messageEndpoints.markConversationRead, { params: { id: conversationId }, body: { sequence } }),
+  });
 }
 
 export function useOnlineUserIds(): string[] {
-  const api = useApiClient();
-  const query = useQuery({ queryKey: PRESENCE_QUERY_KEY, queryFn: () => api.get<PresenceSnapshot>("/presence") });
-  return query.data?.onlineUserIds ?? [];
+  return useEndpointQuery(messageEndpoints.getPresenceSnapshot, {}).data?.onlineUserIds ?? [];
 }

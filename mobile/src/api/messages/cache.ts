@@ -1,19 +1,23 @@
-import type { Message, Page, Presence, PresenceSnapshot, ReadReceipt, ResourceName } from "@nidelle/contracts";
-import type { InfiniteData, QueryClient } from "@tanstack/react-query";
-import { invalidateResource } from "./invalidation";
-
-type ResourceQueryKey = readonly [ResourceName, ...unknown[]];
+import {
+  messageEndpoints,
+  type Message,
+  type Page,
+  type Presence,
+  type PresenceSnapshot,
+  type ReadReceipt,
+} from "@nidelle/contracts";
+import type { InfiniteData, QueryClient, QueryKey } from "@tanstack/react-query";
+import { invalidateResource } from "../invalidation";
+import { buildQueryKey } from "../useEndpoint";
 
 export type MessagePages = InfiniteData<Page<Message>>;
 
-export const PRESENCE_QUERY_KEY: ResourceQueryKey = ["presence"];
-
-export function buildMessagesQueryKey(conversationId: string): ResourceQueryKey {
+export function buildMessagesQueryKey(conversationId: string): QueryKey {
   return ["messages", conversationId];
 }
 
 /** Applies a frame to cached data, which saves a request. */
-function patchQuery<Data>(queryClient: QueryClient, queryKey: ResourceQueryKey, patchData: (data: Data) => Data): void {
+function patchQuery<Data>(queryClient: QueryClient, queryKey: QueryKey, patchData: (data: Data) => Data): void {
   const state = queryClient.getQueryState<Data>(queryKey);
   if (state?.data !== undefined) {
     queryClient.setQueryData<Data>(queryKey, patchData(state.data));
@@ -61,7 +65,8 @@ export function applyReadReceipt(queryClient: QueryClient, receipt: ReadReceipt)
 }
 
 export function applyPresence(queryClient: QueryClient, { userId, isOnline }: Presence): void {
-  patchQuery<PresenceSnapshot>(queryClient, PRESENCE_QUERY_KEY, ({ onlineUserIds }) => {
+  const queryKey = buildQueryKey(messageEndpoints.getPresenceSnapshot, {});
+  patchQuery<PresenceSnapshot>(queryClient, queryKey, ({ onlineUserIds }) => {
     const otherUserIds = onlineUserIds.filter((id) => id !== userId);
     return { onlineUserIds: isOnline ? [...otherUserIds, userId] : otherUserIds };
   });

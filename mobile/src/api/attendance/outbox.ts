@@ -1,4 +1,5 @@
 import {
+  attendanceEndpoints,
   getLocalDate,
   type AttendanceEvent,
   type AttendanceEventSummary,
@@ -7,15 +8,25 @@ import {
   type CreateAttendanceEventInput,
 } from "@nidelle/contracts";
 import { useMemo } from "react";
-import { useSession } from "../auth/useSession";
-import type { OutboxEntry, OutboxKind } from "../offline/outboxEntry";
-import { usePendingEntries } from "../offline/useOutbox";
+import { useSession } from "../../auth/useSession";
+import type { OutboxEntry, OutboxKind } from "../../offline/outboxEntry";
+import { usePendingEntries } from "../../offline/useOutbox";
 
-const KIND_OPTIONS = { resource: "attendance", queueName: "request", hasOfflineFlag: true } as const;
-
-export const RECORD_EVENT: OutboxKind<CreateAttendanceEventInput> = { ...KIND_OPTIONS, name: "attendance.record" };
-export const CORRECT_EVENT: OutboxKind<CorrectAttendanceEventInput> = { ...KIND_OPTIONS, name: "attendance.correct" };
-export const CANCEL_EVENT: OutboxKind<CancelAttendanceEventInput> = { ...KIND_OPTIONS, name: "attendance.cancel" };
+export const RECORD_EVENT: OutboxKind<typeof attendanceEndpoints.recordEvent> = {
+  name: "attendance.record",
+  endpoint: attendanceEndpoints.recordEvent,
+  hasOfflineFlag: true,
+};
+export const CORRECT_EVENT: OutboxKind<typeof attendanceEndpoints.correctEvent> = {
+  name: "attendance.correct",
+  endpoint: attendanceEndpoints.correctEvent,
+  hasOfflineFlag: true,
+};
+export const CANCEL_EVENT: OutboxKind<typeof attendanceEndpoints.cancelEvent> = {
+  name: "attendance.cancel",
+  endpoint: attendanceEndpoints.cancelEvent,
+  hasOfflineFlag: true,
+};
 
 /** An event as the device knows it. One from the roster or the outbox lacks some of the history's fields. */
 export type LocalEvent = AttendanceEventSummary & Partial<AttendanceEvent> & { isPending?: boolean };

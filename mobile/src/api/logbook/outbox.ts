@@ -1,24 +1,27 @@
 import {
   getLocalDate,
+  logbookEndpoints,
   type Identity,
   type LogbookItem,
   type LogbookSection,
   type SaveLogbookItemInput,
 } from "@nidelle/contracts";
-import { useSession } from "../auth/useSession";
-import { isEntryOfKind, type OutboxEntry, type OutboxKind } from "../offline/outboxEntry";
-import { useOutbox, usePendingEntries, useUnsentEntries } from "../offline/useOutbox";
-import { useAdapters } from "../runtime/useRuntime";
-import { useLogbookTemplate } from "./logbook";
+import { useSession } from "../../auth/useSession";
+import { isEntryOfKind, type OutboxEntry, type OutboxKind } from "../../offline/outboxEntry";
+import { useOutbox, usePendingEntries, useUnsentEntries } from "../../offline/useOutbox";
+import { useAdapters } from "../../runtime/useRuntime";
+import { useLogbookTemplate } from "./queries";
 
 // Both kinds use the item's id as the entry id, so the outbox holds only the latest write of each item.
-const SAVE_ITEM: OutboxKind<SaveLogbookItemInput> = {
+const SAVE_ITEM: OutboxKind<typeof logbookEndpoints.saveItem, SaveLogbookItemInput> = {
   name: "logbookItem.save",
-  resource: "logbook",
-  queueName: "request",
+  endpoint: logbookEndpoints.saveItem,
   hasOfflineFlag: true,
 };
-const DELETE_ITEM: OutboxKind<object> = { name: "logbookItem.delete", resource: "logbook", queueName: "request" };
+const DELETE_ITEM: OutboxKind<typeof logbookEndpoints.deleteItem> = {
+  name: "logbookItem.delete",
+  endpoint: logbookEndpoints.deleteItem,
+};
 
 export interface LocalLogbookItem extends LogbookItem {
   isPending?: boolean;
@@ -38,8 +41,7 @@ export function useLogbookWriter(): LogbookWriter {
       const recordedAt = clock.getCurrentTime().toISOString();
       return outbox.submitEntry(SAVE_ITEM, {
         id,
-        method: "PUT",
-        url: `/logbook-items/${id}`,
+        params: { id },
         body: { childId, templateVersion, sectionId: section.id, at, endAt, value, note, recordedAt },
         orderingKey: childId,
         description: { key: "logbook:outbox.save", values: { name: childName, section: section.name } },
@@ -49,8 +51,8 @@ export function useLogbookWriter(): LogbookWriter {
     deleteItem({ id, childId, section }, childName) {
       return outbox.submitEntry(DELETE_ITEM, {
         id,
-        method: "DELETE",
-        url: `/logbook-items/${id}?childId=${childId}`,
+        params: { id },
+        query: { childId },
         body: {},
         orderingKey: childId,
         description: { key: "logbook:outbox.delete", values: { name: childName, section: section.name } },

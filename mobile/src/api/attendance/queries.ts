@@ -1,16 +1,16 @@
-import { advanceRoster, type AttendanceHistory, type Roster } from "@nidelle/contracts";
-import { useQuery, type UseQueryResult } from "@tanstack/react-query";
+import { advanceRoster, attendanceEndpoints, type Roster } from "@nidelle/contracts";
+import type { UseQueryResult } from "@tanstack/react-query";
 import { useMemo } from "react";
-import { useToday } from "../auth/useSession";
+import { useToday } from "../../auth/useSession";
+import { useHome } from "../home";
+import { useEndpointQuery } from "../useEndpoint";
 import {
   applyPendingAttendance,
   isEffectiveEvent,
   usePendingAttendance,
   type LocalEvent,
   type PendingAttendance,
-} from "./attendanceOutbox";
-import { useHome } from "./home";
-import { useApiClient } from "./useApi";
+} from "./outbox";
 
 /** The state of a query, with data that includes the outbox's entries. */
 export interface LocalQuery<Data> extends Pick<UseQueryResult, "error" | "dataUpdatedAt"> {
@@ -49,12 +49,8 @@ function mergeRosterEvents(rosterEvents: LocalEvent[], historyEvents: LocalEvent
 
 /** A child-day's history. Today's is also available offline, from the roster. */
 export function useDayEvents(childId: string, date: string): LocalQuery<LocalEvent[]> {
-  const api = useApiClient();
   const homeQuery = useHome();
-  const historyQuery = useQuery({
-    queryKey: ["attendance", "history", childId, date],
-    queryFn: () => api.get<AttendanceHistory>("/attendance", { childId, date }),
-  });
+  const historyQuery = useEndpointQuery(attendanceEndpoints.getAttendanceHistory, { query: { childId, date } });
   const { data: history, error, refetch } = historyQuery;
 
   const roster = homeQuery.data && advanceRoster(homeQuery.data.roster, date);

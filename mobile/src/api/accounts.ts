@@ -1,22 +1,19 @@
-import type {
-  ChangePasswordInput,
-  Identity,
-  InvitationPreview,
-  Language,
-  LoginInput,
-  Profile,
-  RedeemCodeInput,
-  Region,
-  RequestResetInput,
-  Session,
-  UpdateOwnUserInput,
-  User,
+import {
+  accountEndpoints,
+  type ChangePasswordInput,
+  type InvitationPreview,
+  type Language,
+  type LoginInput,
+  type RedeemCodeInput,
+  type Region,
+  type RequestResetInput,
+  type Session,
 } from "@nidelle/contracts";
 import { useMutation, useQuery, type UseQueryResult } from "@tanstack/react-query";
 import type { Runtime } from "../runtime/runtime";
 import { useRuntime } from "../runtime/useRuntime";
 import { createApiClient, type ApiClient } from "./apiClient";
-import { useApiClient, useApiMutation, type ApiMutation } from "./useApi";
+import { useApiClient, type ApiMutation } from "./useApi";
 
 function createRegionClient({ apiUrls, adapters }: Runtime, region: Region, token?: string): ApiClient {
   return createApiClient({ baseUrl: apiUrls[region], token, generateUuid: adapters.generateUuid });
@@ -27,7 +24,7 @@ function revokeCurrentToken(runtime: Runtime): void {
   const { session } = runtime.authStore.getState();
   if (session) {
     createRegionClient(runtime, session.facility.region, session.token)
-      .post("/auth/logout")
+      .callEndpoint(accountEndpoints.revokeSession, {})
       .catch(() => undefined);
   }
 }
@@ -48,27 +45,33 @@ function useSignInMutation<Input>(
 }
 
 export function useLogin(region: Region): ApiMutation<LoginInput> {
-  return useSignInMutation(region, (api, input) => api.post("/auth/login", input));
+  return useSignInMutation(region, (api, body) => api.callEndpoint(accountEndpoints.logInUser, { body }));
 }
 
 export function useAcceptInvitation(region: Region, language: Language): ApiMutation<RedeemCodeInput> {
-  return useSignInMutation(region, (api, input) => api.post("/auth/accept-invite", { ...input, language }));
+  return useSignInMutation(region, (api, input) =>
+    api.callEndpoint(accountEndpoints.acceptInvitation, { body: { ...input, language } }),
+  );
 }
 
 export function useConfirmPasswordReset(region: Region): ApiMutation<RedeemCodeInput> {
-  return useSignInMutation(region, (api, input) => api.post("/auth/confirm-reset", input));
+  return useSignInMutation(region, (api, body) => api.callEndpoint(accountEndpoints.confirmPasswordReset, { body }));
 }
 
-export function useRequestPasswordReset(region: Region): ApiMutation<RequestResetInput> {
+export function useRequestPasswordReset(region: Region): ApiMutation<RequestResetInput, unknown> {
   const runtime = useRuntime();
-  return useMutation({ mutationFn: (input) => createRegionClient(runtime, region).post("/auth/reset", input) });
+  return useMutation({
+    mutationFn: (body) =>
+      createRegionClient(runtime, region).callEndpoint(accountEndpoints.requestPasswordReset, { body }),
+  });
 }
 
 export function useInvitationPreview(region: Region, code: string): UseQueryResult<InvitationPreview> {
   const runtime = useRuntime();
   return useQuery({
     queryKey: ["users", "invitation", region, code],
-    queryFn: () => createRegionClient(runtime, region).post<InvitationPreview>("/auth/preview-invite", { code }),
+    queryFn: () =>
+      createRegionClient(runtime, region).callEndpoint(accountEndpoints.previewInvitation, { body: { code } }),
     gcTime: 0,
   });
 }
@@ -95,27 +98,14 @@ export function useSwitchProfile(): ApiMutation<string> {
   const { authStore } = useRuntime();
   return useMutation({
     async mutationFn(userId) {
-      const session = await api.post<Session>("/auth/switch-profile", { userId });
+      const session = await api.callEndpoint(accountEndpoints.switchProfile, { body: { userId } });
       await authStore.getState().startSession(session);
     },
   });
 }
 
-export function useIdentity(): UseQueryResult<Identity> {
-  const api = useApiClient();
-  return useQuery({ queryKey: ["facility", "identity"], queryFn: () => api.get<Identity>("/me") });
-}
-
-export function useProfiles(): UseQueryResult<Profile[]> {
-  const api = useApiClient();
-  return useQuery({ queryKey: ["users", "profiles"], queryFn: () => api.getAllPages<Profile>("/me/profiles") });
-}
-
-export function useUpdateOwnUser(): ApiMutation<UpdateOwnUserInput, User> {
-  return useApiMutation("facility", (api, input) => api.patch("/me", input));
-}
-
+/** Invalidates nothing: no cached response depends on the password. */
 export function useChangePassword(): ApiMutation<ChangePasswordInput> {
   const api = useApiClient();
-  return useMutation({ mutationFn: (input) => api.post("/auth/change-password", input) });
+  return useMutation({ mutationFn: (body) => api.callEndpoint(accountEndpoints.changePassword, { body }) });
 }

@@ -1,4 +1,5 @@
 import {
+  attendanceEndpoints,
   checkPickup,
   findSequenceError,
   MAX_CLOCK_SKEW_MS,
@@ -8,13 +9,15 @@ import {
   type PickupRules,
 } from "@nidelle/contracts";
 import { useMutation } from "@tanstack/react-query";
-import { useFormatters } from "../i18n/useFormatters";
-import type { NewOutboxEntry } from "../offline/outboxEntry";
-import { useOutbox } from "../offline/useOutbox";
-import { useAdapters } from "../runtime/useRuntime";
-import { CANCEL_EVENT, CORRECT_EVENT, RECORD_EVENT } from "./attendanceOutbox";
-import { RequestError } from "./requestError";
-import { useApiMutation, type ApiMutation, type WithId } from "./useApi";
+import { useFormatters } from "../../i18n/useFormatters";
+import type { SubmissionResult } from "../../offline/outbox";
+import type { NewOutboxEntry, OutboxKind } from "../../offline/outboxEntry";
+import { useOutbox } from "../../offline/useOutbox";
+import { useAdapters } from "../../runtime/useRuntime";
+import { RequestError } from "../requestError";
+import type { ApiMutation } from "../useApi";
+import { useEndpointMutation } from "../useEndpoint";
+import { CANCEL_EVENT, CORRECT_EVENT, RECORD_EVENT } from "./outbox";
 
 export interface AttendanceSubject {
   id: string;
@@ -55,13 +58,11 @@ function assertPickupAllowed({ pickupName, overrideReason }: CreateAttendanceEve
 }
 
 export function buildRecordingEntry(
-  body: WithId<CreateAttendanceEventInput>,
+  body: CreateAttendanceEventInput & { id: string },
   descriptionValues: Record<string, string | number>,
-): NewOutboxEntry<CreateAttendanceEventInput> {
+): NewOutboxEntry<typeof attendanceEndpoints.recordEvent> {
   return {
     id: body.id,
-    method: "POST",
-    url: "/attendance",
     body,
     orderingKey: body.childId,
     description: { key: `attendance:recorded.${body.type}`, values: descriptionValues },
@@ -77,7 +78,7 @@ export function useRecordAttendance(): ApiMutation<
   const outbox = useOutbox();
   const { clock, generateUuid } = useAdapters();
   const { formatTime } = useFormatters();
-  const liveRecording = useApiMutation("attendance", (api, body: object) => api.post("/attendance", body));
+  const liveRecording = useEndpointMutation(attendanceEndpoints.recordEvent);
 
   return useMutation({
     async mutationFn({ child, input }) {
@@ -91,7 +92,7 @@ export function useRecordAttendance(): ApiMutation<
         await outbox.submitEntry(RECORD_EVENT, entry);
       } else {
         // Only the server can check this child's restrictions, so the event is never queued.
-        await liveRecording.mutateAsync(body);
+        await liveRecording.mutateAsync({ body });
       }
       return body.id;
     },
@@ -112,8 +113,7 @@ export function useCorrectAttendance(): ApiMutation<EventChange & { at: string }
       await outbox.submitEntry(CORRECT_EVENT, {
         id,
         targetId: eventId,
-        method: "POST",
-        url: `/attendance/${eventId}/correct`,
+        params: { id: eventId },
         body: { replacementId: id, at, correctionReason },
         orderingKey: child.id,
         description: { key: "attendance:outbox.correction", values: { name: child.firstName, time: formatTime(at) } },
@@ -131,12 +131,29 @@ export function useCancelAttendance(): ApiMutation<EventChange> {
       assertSequenceValid(child, nextEvents);
       await outbox.submitEntry(CANCEL_EVENT, {
         targetId: eventId,
-        method: "POST",
-        url: `/attendance/${eventId}/cancel`,
+        params: { id: eventId },
         body: { correctionReason },
         orderingKey: child.id,
         description: { key: "attendance:outbox.cancellation", values: { name: child.firstName } },
       });
     },
+  });
+}
+
+const REPORT_ATTEMPT: OutboxKind<typeof attendanceEndpoints.reportPickupAttempt> = {
+  name: "attendance.reportAttempt",
+  endpoint: attendanceEndpoints.reportPickupAttempt,
+};
+
+/** The mutation's input is the restricted person's name. */
+export function useReportPickupAttempt(child: AttendanceSubject): ApiMutation<string, SubmissionResult> {
+  const outbox = useOutbox();
+  const { clock } = useAdapters();
+  return useMutation({
+    mutationFn: (pickupName) =>
+      outbox.submitEntry(REPORT_ATTEMPT, {
+        body: { childId: child.id, pickupName, at: clock.getCurrentTime().toISOString() },
+        description: { key: "attendance:outbox.attempt", values: { name: child.firstName } },
+      }),
   });
 }
