@@ -2,8 +2,9 @@ import { once } from "node:events";
 import type { AddressInfo } from "node:net";
 import express from "express";
 import { dropDatabase } from "../server/databases";
+import { startFixtureServer } from "./migrationFixtures";
 import { createTemplateDatabase } from "./templateDatabase";
-import { startTestServer, type TestServer } from "./testServer";
+import { startTestServer, type TestServer, type TestServerOptions } from "./testServer";
 
 // A child process of Jest. It starts one test server for each `serverKey`, and forwards method calls to it.
 
@@ -11,9 +12,13 @@ const templateName = await createTemplateDatabase();
 const servers = new Map<string, TestServer>();
 const app = express().use(express.json());
 
+function startServer({ fixtureName, ...options }: TestServerOptions & { fixtureName?: string }): Promise<TestServer> {
+  return fixtureName ? startFixtureServer(fixtureName, options) : startTestServer({ ...options, templateName });
+}
+
 app.post("/start", async (request, response) => {
   const { serverKey, options } = request.body;
-  const server = servers.get(serverKey) ?? (await startTestServer({ ...options, templateName }));
+  const server = servers.get(serverKey) ?? (await startServer(options));
   servers.set(serverKey, server);
   const { url, databaseUrl, ...methods } = server;
   response.json({ url, databaseUrl, methodNames: Object.keys(methods) });

@@ -1,15 +1,12 @@
-import { randomUUID } from "node:crypto";
-import { readdir, readFile } from "node:fs/promises";
-import { gunzipSync } from "node:zlib";
+import { readdir } from "node:fs/promises";
 import { ROLES } from "@nidelle/contracts";
-import pg from "pg";
 import { afterAll, beforeAll, describe, expect, it } from "vitest";
-import { buildDatabaseUrl, createDatabaseIfMissing, dropDatabase } from "../server/databases";
 import { TEST_PASSWORD } from "../testing/constants";
 import { createAnonymousClient, createClient, getSuccessBody } from "../testing/fixtures";
+import { FIXTURE_DIRECTORY_URL, startFixtureServer } from "../testing/migrationFixtures";
 import { startTestServer } from "../testing/testServer";
 
-const FIXTURE_DIRECTORY_URL = new URL("../migrationFixtures/", import.meta.url);
+const EMAIL_DOMAINS = { na: "cpe.nidelle.test", eu: "creche.nidelle.test" };
 const COLUMN_QUERY = `
   SELECT table_name, column_name, data_type, is_nullable FROM information_schema.columns
   WHERE table_schema = 'public' ORDER BY table_name, column_name`;
@@ -17,33 +14,17 @@ const COLUMN_QUERY = `
 const emptyServer = await startTestServer();
 afterAll(() => emptyServer.stopServer());
 
-async function loadFixture(fileName, databaseUrl) {
-  const client = new pg.Client({ connectionString: databaseUrl });
-  await client.connect();
-  try {
-    await client.query(gunzipSync(await readFile(new URL(fileName, FIXTURE_DIRECTORY_URL))).toString());
-  } finally {
-    await client.end();
-  }
-}
-
-describe.each(await readdir(FIXTURE_DIRECTORY_URL))("after the migration of %s", (fileName) => {
-  const databaseName = `nidelle_test_${randomUUID().replaceAll("-", "")}`;
+describe.each(await readdir(FIXTURE_DIRECTORY_URL))("after the migration of %s", (fixtureName) => {
+  const region = fixtureName.split("-").at(-1);
   let server;
 
   beforeAll(async () => {
-    const databaseUrl = buildDatabaseUrl(databaseName);
-    await createDatabaseIfMissing(databaseName);
-    await loadFixture(fileName, databaseUrl);
-    server = await startTestServer({ settings: { region: "eu", databaseUrl } });
+    server = await startFixtureServer(fixtureName, { settings: { region } });
   });
-  afterAll(async () => {
-    await server?.stopServer();
-    await dropDatabase(databaseName);
-  });
+  afterAll(() => server?.stopServer());
 
   async function createRoleClient(role) {
-    const credentials = { email: `${role}@creche.nidelle.test`, password: TEST_PASSWORD };
+    const credentials = { email: `${role}@${EMAIL_DOMAINS[region]}`, password: TEST_PASSWORD };
     const session = await getSuccessBody(createAnonymousClient(server).post("/auth/login").send(credentials));
     return createClient(server, session);
   }
@@ -58,9 +39,14 @@ describe.each(await readdir(FIXTURE_DIRECTORY_URL))("after the migration of %s",
     expect(home.roster.children).not.toEqual([]);
   });
 
-  it("retains the signed documents", async () => {
-    const { items } = await getSuccessBody((await createRoleClient("manager")).get("/documents").query({ limit: 200 }));
+  it("serves the PDF of a signed document", async () => {
+    const managerClient = await createRoleClient("manager");
+    const { items } = await getSuccessBody(managerClient.get("/documents").query({ limit: 200 }));
+    const { id } = items.find(({ status }) => status === "signed");
+    const { fileMediaId } = await getSuccessBody(managerClient.get(`/documents/${id}`));
 
-    expect(items).toContainEqual(expect.objectContaining({ status: "signed" }));
+    const content = await getSuccessBody(managerClient.get(`/media/${fileMediaId}`).responseType("blob"));
+
+    expect(content.toString("latin1")).toMatch(/^%PDF-/);
   });
 });

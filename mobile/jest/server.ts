@@ -8,6 +8,7 @@ function postToHost(path, body) {
 /**
  * Returns a proxy with the methods of TestServer. The files of one Jest worker share a server when their arguments are
  * equal, so that its connections retain their prepared statements. Each test creates its own facility.
+ * With `options.fixtureName`, the server starts on that migration fixture.
  * `setCurrentTime` also sets the clock of every device that uses this server.
  */
 export function setUpTestServer(settings = {}, options = {}) {

@@ -1,0 +1,45 @@
+import { readFile } from "node:fs/promises";
+import { brotliDecompressSync, gunzipSync } from "node:zlib";
+import { unzipSync } from "fflate";
+import pg from "pg";
+import { buildDatabaseUrl, createDatabaseIfMissing, dropDatabase } from "../server/databases";
+import { createMemoryFileStorage } from "../server/standIns/fileStorage";
+import { generateDatabaseName } from "./templateDatabase";
+import { startTestServer, type TestServer, type TestServerOptions } from "./testServer";
+
+/** Has one directory for each fixture, named `<release>-<region>`. */
+export const FIXTURE_DIRECTORY_URL = new URL("../migrationFixtures/", import.meta.url);
+
+export function getFixtureUrls(fixtureName: string): { directory: URL; dump: URL; files: URL } {
+  const directory = new URL(`${fixtureName}/`, FIXTURE_DIRECTORY_URL);
+  return { directory, dump: new URL("database.sql.gz", directory), files: new URL("files.zip.br", directory) };
+}
+
+async function restoreDump(dumpUrl: URL, databaseName: string): Promise<void> {
+  const client = new pg.Client({ connectionString: buildDatabaseUrl(databaseName) });
+  await client.connect();
+  try {
+    await client.query(gunzipSync(await readFile(dumpUrl)).toString());
+  } finally {
+    await client.end();
+  }
+}
+
+async function readStoredFiles(archiveUrl: URL): Promise<Map<string, Buffer>> {
+  const entries = Object.entries(unzipSync(brotliDecompressSync(await readFile(archiveUrl))));
+  return new Map(entries.map(([key, content]) => [key, Buffer.from(content)]));
+}
+
+/** Starts a test server on a copy of the fixture's database and files. Start-up applies the newer migrations. */
+export async function startFixtureServer(fixtureName: string, options: TestServerOptions): Promise<TestServer> {
+  const urls = getFixtureUrls(fixtureName);
+  const fileStorage = createMemoryFileStorage(await readStoredFiles(urls.files));
+  const templateName = generateDatabaseName();
+  await createDatabaseIfMissing(templateName);
+  try {
+    await restoreDump(urls.dump, templateName);
+    return await startTestServer({ ...options, templateName, fileStorage });
+  } finally {
+    await dropDatabase(templateName);
+  }
+}
