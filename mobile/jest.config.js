@@ -30,5 +30,7 @@ module.exports = {
   globalTeardown: "<rootDir>/jest/globalTeardown.js",
   // The default is one less than the core count, which is a single worker on 2 cores.
   maxWorkers: Math.min(availableParallelism(), MAX_WORKER_COUNT),
+  // A worker retains about 60 MB for each file that it has run, so Jest restarts it above this limit.
+  workerIdleMemoryLimit: "1GB",
   testTimeout: 120_000,
 };
