@@ -43,7 +43,6 @@ export type PortraitQuery = z.infer<typeof portraitQuerySchema>;
 export const portraitProgressQuerySchema = z.object({ date: dateSchema.optional() });
 
 const portraitStatusSchema = z.enum(["draft", "published"]);
-export type PortraitStatus = z.infer<typeof portraitStatusSchema>;
 
 const portraitSectionSchema = z.object({
   domain: z.string(),
@@ -51,7 +50,6 @@ const portraitSectionSchema = z.object({
   /** When true, the portrait cannot be published while `text` is empty. */
   isRequired: z.boolean(),
 });
-export type PortraitSection = z.infer<typeof portraitSectionSchema>;
 
 const portraitContentSchema = z.object({
   /** The overview that precedes the sections. */

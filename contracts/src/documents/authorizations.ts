@@ -42,7 +42,7 @@ export const outingTermsSchema = z
   });
 export type OutingTerms = z.infer<typeof outingTermsSchema>;
 
-export const otherTermsSchema = z.strictObject({
+const otherTermsSchema = z.strictObject({
   kind: z.literal("other"),
   subject: documentTitleSchema,
   /** What the guardian allows the staff to do. */

@@ -29,7 +29,6 @@ export const DOCUMENT_OWNER_TYPES = ["child", "staff", "facility"] as const;
 export type DocumentOwnerType = (typeof DOCUMENT_OWNER_TYPES)[number];
 
 const documentStatusSchema = z.enum(["draft", "awaiting_signature", "signed"]);
-export type DocumentStatus = z.infer<typeof documentStatusSchema>;
 
 /** A document in one of these states can be neither sent nor signed. */
 const CLOSED_STATES = ["revoked", "expired", "outdated", "archived"] as const;
@@ -103,7 +102,6 @@ const documentSignatureSchema = z.object({
   /** The hash of the PDF that the user signed. */
   sha256: z.string(),
 });
-export type DocumentSignature = z.infer<typeof documentSignatureSchema>;
 
 export const documentVersionSchema = z.object({
   version: z.int(),

@@ -57,7 +57,7 @@ export const singleSignatureMethodCheck = z.refine<SignatureInput>(
 );
 
 /** The version that the user has read. The server refuses the request when a later version exists. */
-export const versionNumberSchema = z.int().min(1).max(100_000);
+const versionNumberSchema = z.int().min(1).max(100_000);
 
 export const signDocumentSchema = z
   .strictObject({ version: versionNumberSchema, ...signatureFields })

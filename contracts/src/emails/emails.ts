@@ -2,7 +2,7 @@ import { z } from "zod";
 import { createTextSchema, instantSchema } from "../common";
 import { ROLES } from "../facility/users";
 
-export const MAX_EMAIL_RECIPIENT_COUNT = 1000;
+const MAX_EMAIL_RECIPIENT_COUNT = 1000;
 
 export const sendEmailSchema = z.strictObject({
   recipientIds: z.array(z.uuid().toLowerCase()).min(1).max(MAX_EMAIL_RECIPIENT_COUNT),

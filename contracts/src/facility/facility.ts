@@ -36,7 +36,6 @@ export const facilitySettingsSchema = z.strictObject({
   missingChildDelayMinutes: z.int().min(0).max(240),
   attendanceStartDate: dateSchema,
 });
-export type FacilitySettings = z.infer<typeof facilitySettingsSchema>;
 
 export const updateFacilitySchema = facilitySettingsSchema.partial().extend({
   /** The first day of `openWeekdays`: today by default, or earlier. */

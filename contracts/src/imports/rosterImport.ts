@@ -86,7 +86,6 @@ export type ImportedGuardian = z.infer<typeof importedGuardianSchema>;
 
 /** A parent with no email address of their own, who becomes an authorized pickup and an emergency contact. */
 const importedContactSchema = z.object({ name: z.string(), phone: z.string(), relation: z.string() });
-export type ImportedContact = z.infer<typeof importedContactSchema>;
 
 const importedChildSchema = z.object({
   rowNumber: z.int(),

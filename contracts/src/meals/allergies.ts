@@ -51,7 +51,6 @@ const safetyContactSchema = z.object({
   relation: z.string(),
   phone: z.string().nullable(),
 });
-export type SafetyContact = z.infer<typeof safetyContactSchema>;
 
 /** The content of a child's safety card. */
 export const safetyProfileSchema = z.object({

@@ -30,7 +30,6 @@ const allergyVerdictSchema = z.enum([
 export type AllergyVerdict = z.infer<typeof allergyVerdictSchema>;
 
 const allergyFindingSchema = allergySummarySchema.extend({ verdict: allergyVerdictSchema });
-export type AllergyFinding = z.infer<typeof allergyFindingSchema>;
 
 export const allergenMatchSchema = z.object({
   /** An allergy matches the meal, or the child has a diet restriction. The plate needs a substitution. */

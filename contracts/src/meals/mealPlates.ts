@@ -19,7 +19,6 @@ export const createMealCheckSchema = z.strictObject({
 export type CreateMealCheckInput = z.infer<typeof createMealCheckSchema>;
 
 const mealCheckVoidReasonSchema = z.enum(["meal_changed", "dietary_needs_changed", "cancelled"]);
-export type MealCheckVoidReason = z.infer<typeof mealCheckVoidReasonSchema>;
 
 export const mealCheckSchema = z.object({
   id: z.uuid(),

@@ -48,7 +48,6 @@ export const conversationRecipientQuerySchema = pageQuerySchema
 export type ConversationRecipientQuery = z.infer<typeof conversationRecipientQuerySchema>;
 
 export const addConversationMembersSchema = z.strictObject({ memberIds: memberIdsSchema.min(1) });
-export type AddConversationMembersInput = z.infer<typeof addConversationMembersSchema>;
 
 export const conversationMemberParamsSchema = z.object({ id: z.uuid(), userId: z.uuid().toLowerCase() });
 

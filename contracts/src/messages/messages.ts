@@ -19,7 +19,6 @@ export type SendMessageInput = z.infer<typeof sendMessageSchema>;
 export const clientFrameSchema = z.object({ type: z.literal("message.send"), payload: sendMessageSchema });
 
 export const markConversationReadSchema = z.strictObject({ sequence: z.int32().min(1) });
-export type MarkConversationReadInput = z.infer<typeof markConversationReadSchema>;
 
 export const messageSchema = z.object({
   id: z.uuid(),

@@ -5,8 +5,8 @@ import type { DocumentKind } from "../documents/documents";
 
 /** The number of days after a child's last enrolled day on which the guardians still have access. */
 export const DEPARTURE_ACCESS_DAYS = 90;
-export const MIN_RETENTION_YEARS = 1;
-export const MAX_RETENTION_YEARS = 30;
+const MIN_RETENTION_YEARS = 1;
+const MAX_RETENTION_YEARS = 30;
 
 /** An erasure retains a child's documents of these kinds even when they have no signature. */
 export const REGISTER_DOCUMENT_KINDS: readonly DocumentKind[] = ["accident", "attendance_sheet", "dose_register"];

@@ -7,7 +7,7 @@ import type { Facility } from "../facility/facility";
 import type { Role } from "../facility/users";
 import { describePeriodLengthIssue, getCalendarMonth, getPeriodDayCount } from "./periods";
 
-export const MAX_SHEET_DAY_COUNT = 31;
+const MAX_SHEET_DAY_COUNT = 31;
 
 const MAX_SHEET_WEEK_COUNT = 6;
 const MAX_PAYMENT_AMOUNT = 9999.99;

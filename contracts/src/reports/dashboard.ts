@@ -3,7 +3,7 @@ import { periodFieldsSchema } from "../absences/datePeriod";
 import { dateSchema, describeDateRangeIssue, getWeekStart } from "../common";
 import { describePeriodLengthIssue, getPeriodDayCount } from "./periods";
 
-export const MAX_DASHBOARD_DAY_COUNT = 366;
+const MAX_DASHBOARD_DAY_COUNT = 366;
 
 const MAX_DAILY_POINT_COUNT = 31;
 const RATE_AXIS_STEP_PERCENT = 20;
