@@ -1,5 +1,6 @@
 import { readdirSync, readFileSync } from "node:fs";
 import path from "node:path";
+import { AUDIT_ACTIONS_BY_CATEGORY } from "@nidelle/contracts";
 import { namespaces } from "@nidelle/mobile/src/i18n/namespaces";
 import { expect, it } from "vitest";
 
@@ -32,10 +33,16 @@ const sourceTexts = readdirSync(SOURCE_DIRECTORY, { recursive: true })
   .map((filePath) => readFileSync(path.join(SOURCE_DIRECTORY, filePath), "utf8"));
 
 it.each(Object.keys(namespaces))("has no unused key in namespace=%s", (namespace) => {
-  // The keys under `errors` are error codes, which come from the server's responses.
-  const { errors, ...translations } = namespaces[namespace].fr;
+  // The keys under `errors` and `auditActions` come from the server's responses.
+  const { errors, auditActions, ...translations } = namespaces[namespace].fr;
   const keyPatterns = new Set(sourceTexts.flatMap((sourceText) => listKeyPatterns(sourceText, namespace)));
   const usedKeyPattern = new RegExp(`^(${[...keyPatterns].join("|")})$`);
 
   expect(listKeys(translations).filter((key) => !usedKeyPattern.test(key))).toEqual([]);
+});
+
+it("has exactly one key for each audit action", () => {
+  const keys = Object.values(namespaces).flatMap(({ fr }) => Object.keys(fr.auditActions));
+
+  expect(keys.sort()).toEqual(Object.values(AUDIT_ACTIONS_BY_CATEGORY).flat().sort());
 });
