@@ -8,6 +8,9 @@ export const pageQuerySchema = z.object({
 });
 export type PageQuery = z.infer<typeof pageQuerySchema>;
 
+/** The sort key of a list that is in order of creation. */
+export const sequenceNumberSchema = z.int().optional();
+
 export interface Page<Item> {
   items: Item[];
   nextCursor: string | null;

@@ -1,5 +1,5 @@
 import { z } from "zod";
-import { createTextSchema, hasUniqueValues, nameSchema } from "../common";
+import { createTextSchema, hasUniqueValues, nameSchema, sequenceNumberSchema } from "../common";
 
 export const MAX_CRITERION_COUNT = 100;
 export const MIN_SCALE_LENGTH = 2;
@@ -38,7 +38,12 @@ export const updateGridSchema = createGridSchema.extend({ version: z.int32().pos
 export type UpdateGridInput = z.infer<typeof updateGridSchema>;
 
 /** One version of a grid. A version is immutable: an edit stores the next one. */
-export const gridSchema = z.object({ ...updateGridSchema.shape, id: z.uuid(), facilityId: z.uuid() });
+export const gridSchema = z.object({
+  ...updateGridSchema.shape,
+  id: z.uuid(),
+  facilityId: z.uuid(),
+  sequenceNumber: sequenceNumberSchema,
+});
 export type Grid = z.infer<typeof gridSchema>;
 
 /** Returns the distinct domains, in order of first occurrence. */

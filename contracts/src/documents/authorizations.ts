@@ -1,5 +1,13 @@
 import { z } from "zod";
-import { dateSchema, instantSchema, nameSchema, noteSchema, pageQuerySchema, timeSchema } from "../common";
+import {
+  dateSchema,
+  instantSchema,
+  nameSchema,
+  noteSchema,
+  pageQuerySchema,
+  sequenceNumberSchema,
+  timeSchema,
+} from "../common";
 import { documentTitleSchema } from "./documents";
 
 export const AUTHORIZATION_KINDS = ["photo", "outing", "medication", "other"] as const;
@@ -95,5 +103,6 @@ export const authorizationSchema = z.object({
   isOverridden: z.boolean(),
   withdrawnByName: z.string().nullable(),
   withdrawnAt: instantSchema.nullable(),
+  sequenceNumber: sequenceNumberSchema,
 });
 export type Authorization = z.infer<typeof authorizationSchema>;

@@ -1,5 +1,5 @@
 import { z } from "zod";
-import { createTextSchema, instantSchema, pageQuerySchema } from "../common";
+import { createTextSchema, instantSchema, pageQuerySchema, sequenceNumberSchema } from "../common";
 import { ROLES } from "../facility/users";
 import { notificationTargetSchema, type NotificationTarget } from "../notifications/targets";
 import { SIGNATURE_METHODS } from "./signatures";
@@ -146,6 +146,7 @@ export const documentSchema = z.object({
   signers: z.array(documentSignerSchema),
   signatures: z.array(documentSignatureSchema),
   createdBy: z.string(),
+  sequenceNumber: sequenceNumberSchema,
 });
 export type Document = z.infer<typeof documentSchema>;
 

@@ -1,5 +1,5 @@
 import { z } from "zod";
-import { createTextSchema, pageQuerySchema } from "../common";
+import { createTextSchema, pageQuerySchema, sequenceNumberSchema } from "../common";
 import { DOCUMENT_STATES, MAX_DOCUMENT_SEARCH_LENGTH } from "../documents/documents";
 import type { User } from "../facility/users";
 
@@ -41,6 +41,7 @@ export const householdRecordSchema = z.object({
   ...paperworkRecordSchema.shape,
   ...householdSchema.shape,
   guardianName: z.string(),
+  sequenceNumber: sequenceNumberSchema,
 });
 export type HouseholdRecord = z.infer<typeof householdRecordSchema>;
 
