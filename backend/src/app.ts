@@ -7,8 +7,7 @@ import { createIpAddressRateLimit, createSessionRateLimit } from "./middleware/r
 import { createRequestLogger } from "./middleware/requestLogging";
 import { createSecurityHeaders, disableCaching } from "./middleware/securityHeaders";
 import { createWebBuildRouter } from "./middleware/webBuild";
-import { authenticatedRouters } from "./routes/authenticatedRouters";
-import { publicRouter } from "./routes/publicRoutes";
+import { authenticatedRouter, publicRouter } from "./routes/apiRoutes";
 import { buildSystemContext } from "./services/serviceContext";
 
 const MAX_JSON_BODY_BYTES = 512 * 1024;
@@ -31,7 +30,7 @@ export function buildApp(dependencies: Dependencies): Express {
   app.use(express.json({ limit: MAX_JSON_BODY_BYTES }));
   app.use(publicRouter);
   app.use(authenticateRequest, createSessionRateLimit(settings.rateLimitPerMinute));
-  app.use(authenticatedRouters);
+  app.use(authenticatedRouter);
 
   app.use(rejectUnknownRoute);
   app.use(sendErrorResponse);

@@ -19,6 +19,13 @@ export interface Endpoint {
   downloadType?: string;
   /** See getSuccessStatus for the default. */
   status?: 201 | 202;
+  /** Descriptions of the statuses that the controller can set instead, with the same response. */
+  otherStatuses?: Record<number, string>;
+  /**
+   * By default a write runs in one transaction, with its Idempotency-Key. False is for a controller that opens its own
+   * transactions, and for a request or response with a secret, which the idempotency record would store.
+   */
+  hasTransaction?: false;
   /** A read is cached under this resource, and a write invalidates it. */
   resource: ResourceName;
   /** Other resources whose data the response embeds. A change to one of them also invalidates the read. */

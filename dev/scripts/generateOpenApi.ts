@@ -68,6 +68,11 @@ const errorResponses = registerErrorResponses();
 
 for (const endpoint of ENDPOINTS) {
   const { area, name, method, roles } = endpoint;
+  const response = buildSuccessResponse(endpoint);
+  const otherResponses = Object.entries(endpoint.otherStatuses ?? {}).map(([status, description]) => [
+    status,
+    { ...response, description },
+  ]);
   registry.registerPath({
     method: method.toLowerCase() as Lowercase<typeof method>,
     path: endpoint.path.replace(/:(\w+)/g, "{$1}"),
@@ -76,7 +81,11 @@ for (const endpoint of ENDPOINTS) {
     description: roles === "public" ? "Requires no session." : `Roles: ${roles.join(", ")}.`,
     security: roles === "public" ? [] : undefined,
     request: buildRequest(endpoint),
-    responses: { [contracts.getSuccessStatus(endpoint)]: buildSuccessResponse(endpoint), ...errorResponses },
+    responses: {
+      ...errorResponses,
+      [contracts.getSuccessStatus(endpoint)]: response,
+      ...Object.fromEntries(otherResponses),
+    },
   });
 }
 

@@ -2,14 +2,14 @@ import type { Endpoint, EndpointInput, EndpointResponse } from "@nidelle/contrac
 import type { Request, Response } from "express";
 import type { ServiceContext, SystemContext } from "../services/serviceContext";
 
-/** `request` and `response` give the session and the connection. A controller never parses or sends with them. */
+/** `http` is for the session, an upload, a download and the endpoint's `otherStatuses`. */
 export type Controller<E extends Endpoint> = (
-  context: ServiceContext,
+  context: E extends { roles: "public" } ? SystemContext : ServiceContext,
   input: EndpointInput<E>,
   http: { request: Request; response: Response },
 ) => Promise<EndpointResponse<E>>;
 
-export type PublicController<E extends Endpoint> = (
-  context: SystemContext,
-  input: EndpointInput<E>,
-) => Promise<EndpointResponse<E>>;
+/** A controller for each endpoint of an area. A missing one fails to compile. */
+export type Controllers<Endpoints extends Record<string, Endpoint>> = {
+  [Name in keyof Endpoints]: Controller<Endpoints[Name]>;
+};

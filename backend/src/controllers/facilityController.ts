@@ -3,46 +3,21 @@ import * as facilityService from "../services/facility/facilityService";
 import * as groupService from "../services/facility/groupService";
 import * as substitutionService from "../services/facility/substitutionService";
 import * as userService from "../services/facility/userService";
-import type { Controller } from "./controller";
+import type { Controllers } from "./controller";
 
-export const updateFacility: Controller<typeof facilityEndpoints.updateFacility> = (context, { body }) =>
-  facilityService.updateFacility(context, body);
-
-export const listGroups: Controller<typeof facilityEndpoints.listGroups> = (context, { query }) =>
-  groupService.listGroups(context, query);
-
-export const createGroup: Controller<typeof facilityEndpoints.createGroup> = (context, { body }) =>
-  groupService.createGroup(context, body);
-
-export const updateGroup: Controller<typeof facilityEndpoints.updateGroup> = (context, { params, body }) =>
-  groupService.updateGroup(context, params.id, body);
-
-export const archiveGroup: Controller<typeof facilityEndpoints.archiveGroup> = (context, { params }) =>
-  groupService.archiveGroup(context, params.id);
-
-export const listUsers: Controller<typeof facilityEndpoints.listUsers> = (context, { query }) =>
-  userService.listUsers(context, query);
-
-export const inviteUser: Controller<typeof facilityEndpoints.inviteUser> = (context, { body }) =>
-  userService.inviteUser(context, body);
-
-export const getUserRecord: Controller<typeof facilityEndpoints.getUserRecord> = (context, { params }) =>
-  userService.getUserRecord(context, params.id);
-
-export const updateUser: Controller<typeof facilityEndpoints.updateUser> = (context, { params, body }) =>
-  userService.updateUser(context, params.id, body);
-
-export const resendInvitation: Controller<typeof facilityEndpoints.resendInvitation> = (context, { params }) =>
-  userService.resendInvitation(context, params.id);
-
-export const deactivateUser: Controller<typeof facilityEndpoints.deactivateUser> = (context, { params }) =>
-  userService.deactivateUser(context, params.id);
-
-export const reactivateUser: Controller<typeof facilityEndpoints.reactivateUser> = (context, { params }) =>
-  userService.reactivateUser(context, params.id);
-
-export const createSubstitution: Controller<typeof facilityEndpoints.createSubstitution> = (context, { body }) =>
-  substitutionService.createSubstitution(context, body);
-
-export const deleteSubstitution: Controller<typeof facilityEndpoints.deleteSubstitution> = (context, { params }) =>
-  substitutionService.deleteSubstitution(context, params.id);
+export const facilityController: Controllers<typeof facilityEndpoints> = {
+  updateFacility: (context, { body }) => facilityService.updateFacility(context, body),
+  listGroups: (context, { query }) => groupService.listGroups(context, query),
+  createGroup: (context, { body }) => groupService.createGroup(context, body),
+  updateGroup: (context, { params, body }) => groupService.updateGroup(context, params.id, body),
+  archiveGroup: (context, { params }) => groupService.archiveGroup(context, params.id),
+  listUsers: (context, { query }) => userService.listUsers(context, query),
+  inviteUser: (context, { body }) => userService.inviteUser(context, body),
+  getUserRecord: (context, { params }) => userService.getUserRecord(context, params.id),
+  updateUser: (context, { params, body }) => userService.updateUser(context, params.id, body),
+  resendInvitation: (context, { params }) => userService.resendInvitation(context, params.id),
+  deactivateUser: (context, { params }) => userService.deactivateUser(context, params.id),
+  reactivateUser: (context, { params }) => userService.reactivateUser(context, params.id),
+  createSubstitution: (context, { body }) => substitutionService.createSubstitution(context, body),
+  deleteSubstitution: (context, { params }) => substitutionService.deleteSubstitution(context, params.id),
+};

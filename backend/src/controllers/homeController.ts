@@ -1,5 +1,7 @@
 import type { homeEndpoints } from "@nidelle/contracts";
 import * as homeService from "../services/home/homeService";
-import type { Controller } from "./controller";
+import type { Controllers } from "./controller";
 
-export const getHome: Controller<typeof homeEndpoints.getHome> = (context) => homeService.getHome(context);
+export const homeController: Controllers<typeof homeEndpoints> = {
+  getHome: (context) => homeService.getHome(context),
+};

@@ -1,8 +1,11 @@
-import type { Request, Response } from "express";
-import { getSystemContext } from "../middleware/requestContext";
+import type { operationEndpoints } from "@nidelle/contracts";
 import * as healthService from "../services/operations/healthService";
+import type { Controllers } from "./controller";
 
-export async function getHealth(request: Request, response: Response): Promise<void> {
-  const isAvailable = await healthService.isDatabaseAvailable(getSystemContext(request));
-  response.status(isAvailable ? 200 : 503).json({ status: isAvailable ? "ok" : "unavailable" });
-}
+export const operationController: Controllers<typeof operationEndpoints> = {
+  getHealth: async (context, _input, { response }) => {
+    const isAvailable = await healthService.isDatabaseAvailable(context);
+    response.status(isAvailable ? 200 : 503);
+    return { status: isAvailable ? "ok" : "unavailable" };
+  },
+};

@@ -1,55 +1,63 @@
 import { getSuccessStatus, type Endpoint, type EndpointInput } from "@nidelle/contracts";
-import type { Request, RequestHandler, Router } from "express";
-import type { Controller, PublicController } from "../controllers/controller";
+import { Router, type Request, type Response } from "express";
+import type { Controller, Controllers } from "../controllers/controller";
 import { allowRoles } from "../middleware/authentication";
 import { getServiceContext, getSystemContext, runWriteTransaction } from "../middleware/requestContext";
+import type { ServiceContext } from "../services/serviceContext";
 
 const ROUTER_METHODS = { GET: "get", POST: "post", PUT: "put", PATCH: "patch", DELETE: "delete" } as const;
 
-interface MountOptions {
-  /**
-   * By default a write runs in runWriteTransaction. False is for a controller that opens its own transactions, and for
-   * a request or response with a secret, which the idempotency record would store.
-   */
-  hasTransaction?: boolean;
+export interface Route {
+  endpoint: Endpoint;
+  controller: Controller<Endpoint>;
 }
 
-function parseInput<E extends Endpoint>(endpoint: E, request: Request): EndpointInput<E> {
+/** Pairs each endpoint with the controller of the same name. */
+export function buildRoutes<Endpoints extends Record<string, Endpoint>>(
+  endpoints: Endpoints,
+  controllers: Controllers<NoInfer<Endpoints>>,
+): Route[] {
+  return Object.entries(endpoints).map(([name, endpoint]) => ({ endpoint, controller: controllers[name] }) as Route);
+}
+
+function parseInput({ params, query, body, isUpload }: Endpoint, request: Request): EndpointInput<Endpoint> {
   return {
-    params: endpoint.params?.parse(request.params),
-    query: endpoint.query?.parse(request.query),
-    body: endpoint.body?.parse(request.body),
-  } as EndpointInput<E>;
+    params: params?.parse(request.params),
+    query: query?.parse(request.query),
+    // The controller of an upload parses its fields, once it has received them.
+    body: isUpload ? undefined : body?.parse(request.body),
+  };
 }
 
-/** Checks only the role. For an upload or a stream, whose handler reads the request and writes the response itself. */
-export function mountHandler(router: Router, { method, path, roles }: Endpoint, handler: RequestHandler): void {
-  router[ROUTER_METHODS[method]](path, roles === "public" ? [handler] : [allowRoles(roles), handler]);
-}
+/** Checks the role, parses the input, runs the controller of a write in a transaction, and sends the result. */
+function mountEndpoint(router: Router, { endpoint, controller }: Route): void {
+  const { method, path, roles, hasTransaction = method !== "GET" } = endpoint;
 
-/** Checks the role, parses the input, runs `controller`, and sends its result with the endpoint's status. */
-export function mountEndpoint<E extends Endpoint>(
-  router: Router,
-  endpoint: E,
-  controller: Controller<NoInfer<E>>,
-  { hasTransaction = endpoint.method !== "GET" }: MountOptions = {},
-): void {
-  mountHandler(router, endpoint, async (request, response) => {
+  function runController(request: Request, response: Response): Promise<unknown> {
     const input = parseInput(endpoint, request);
-    const result = hasTransaction
-      ? await runWriteTransaction(request, (context) => controller(context, input, { request, response }))
-      : await controller(getServiceContext(request), input, { request, response });
-    response.status(getSuccessStatus(endpoint)).json(result);
-  });
+    if (roles === "public") {
+      // Controller types the context of a public endpoint as a SystemContext.
+      return controller(getSystemContext(request) as ServiceContext, input, { request, response });
+    }
+    return hasTransaction
+      ? runWriteTransaction(request, (context) => controller(context, input, { request, response }))
+      : controller(getServiceContext(request), input, { request, response });
+  }
+
+  async function handleRequest(request: Request, response: Response): Promise<void> {
+    response.status(getSuccessStatus(endpoint));
+    const result = await runController(request, response);
+    if (!endpoint.downloadType) {
+      response.json(result);
+    }
+  }
+
+  router[ROUTER_METHODS[method]](path, roles === "public" ? [handleRequest] : [allowRoles(roles), handleRequest]);
 }
 
-export function mountPublicEndpoint<E extends Endpoint & { roles: "public" }>(
-  router: Router,
-  endpoint: E,
-  controller: PublicController<NoInfer<E>>,
-): void {
-  mountHandler(router, endpoint, async (request, response) => {
-    const result = await controller(getSystemContext(request), parseInput(endpoint, request));
-    response.status(getSuccessStatus(endpoint)).json(result);
-  });
+/** Routes match in order, so a literal path such as `/portraits/progress` must precede `/portraits/:id`. */
+export function createRouter(routes: Route[]): Router {
+  const router = Router();
+  routes.forEach((route) => mountEndpoint(router, route));
+  return router;
 }

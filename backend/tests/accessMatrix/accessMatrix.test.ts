@@ -8,8 +8,7 @@ import {
   createUserClient,
 } from "@nidelle/dev/testing/fixtures";
 import { expect, it } from "vitest";
-import { authenticatedRouters } from "../../src/routes/authenticatedRouters";
-import { publicRouter } from "../../src/routes/publicRoutes";
+import { authenticatedRouter, publicRouter } from "../../src/routes/apiRoutes";
 import { accessCases, prepareRequest, sendRequest } from "./requests";
 import { setUpTestServer } from "../support/server";
 
@@ -50,7 +49,7 @@ function listRoutes(routers) {
 it("has a case for every route", () => {
   const coveredRoutes = new Set(accessCases.map((accessCase) => accessCase.route));
 
-  expect([...coveredRoutes].sort()).toEqual(listRoutes([publicRouter, ...authenticatedRouters]).sort());
+  expect([...coveredRoutes].sort()).toEqual(listRoutes([publicRouter, authenticatedRouter]).sort());
 });
 
 it.each(accessCases.map((accessCase) => [accessCase.route, accessCase]))(

@@ -41,6 +41,7 @@ export const accountEndpoints = {
     roles: ROLES,
     body: switchProfileSchema,
     response: sessionSchema,
+    hasTransaction: false,
     resource: "users",
   },
   changePassword: {
@@ -48,9 +49,10 @@ export const accountEndpoints = {
     path: "/auth/change-password",
     roles: ROLES,
     body: changePasswordSchema,
+    hasTransaction: false,
     resource: "users",
   },
-  revokeSession: { method: "POST", path: "/auth/logout", roles: ROLES, resource: "users" },
+  revokeSession: { method: "POST", path: "/auth/logout", roles: ROLES, hasTransaction: false, resource: "users" },
   logInUser: {
     method: "POST",
     path: "/auth/login",

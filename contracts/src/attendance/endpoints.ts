@@ -33,6 +33,7 @@ export const attendanceEndpoints = {
     body: createAttendanceEventSchema,
     response: attendanceEventSchema,
     status: 201,
+    hasTransaction: false,
     resource: "attendance",
     isQueueable: true,
   },
@@ -63,6 +64,7 @@ export const attendanceEndpoints = {
     body: createOverrideRequestSchema,
     response: overrideRequestSchema,
     status: 201,
+    hasTransaction: false,
     resource: "attendance",
   },
   getOverrideRequest: {

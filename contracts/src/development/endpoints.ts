@@ -257,6 +257,7 @@ export const developmentEndpoints = {
     query: suggestionQuerySchema,
     body: suggestionRequestSchema,
     response: suggestionResponseSchema,
+    hasTransaction: false,
     resource: "aiStatus",
   },
 } as const satisfies Record<string, Endpoint>;

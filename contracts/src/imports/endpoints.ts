@@ -13,6 +13,8 @@ export const importEndpoints = {
     response: rosterImportResultSchema,
     status: 201,
     isUpload: true,
+    otherStatuses: { 200: "The preview of a dry run" },
+    hasTransaction: false,
     resource: "children",
   },
   listUninvitedGuardians: {

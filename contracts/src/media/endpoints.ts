@@ -19,6 +19,7 @@ export const mediaEndpoints = {
     response: mediaSchema,
     status: 201,
     isUpload: true,
+    hasTransaction: false,
     resource: "media",
     isQueueable: true,
   },

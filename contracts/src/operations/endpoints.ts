@@ -7,6 +7,7 @@ export const operationEndpoints = {
     path: "/health",
     roles: "public",
     response: z.object({ status: z.enum(["ok", "unavailable"]) }),
+    otherStatuses: { 503: "The database does not answer" },
     resource: "facility",
   },
 } as const satisfies Record<string, Endpoint>;

@@ -44,6 +44,7 @@ export const privacyEndpoints = {
     params: idParamsSchema,
     response: archiveDownloadLinkSchema,
     status: 201,
+    hasTransaction: false,
     resource: "archives",
   },
   getChildRetention: {
@@ -83,6 +84,7 @@ export const privacyEndpoints = {
     path: "/auth/delete-account",
     roles: ROLES,
     body: deleteAccountSchema,
+    hasTransaction: false,
     resource: "users",
   },
   listAuditEvents: {
@@ -101,6 +103,7 @@ export const privacyEndpoints = {
     response: createPageSchema(auditActorSchema),
     resource: "auditEvents",
   },
+  /** Authorized by the token in its query, because a browser download cannot send a header. */
   streamArchive: {
     method: "GET",
     path: "/archive-download",

@@ -1,0 +1,50 @@
+import * as contracts from "@nidelle/contracts";
+import { absenceController } from "../controllers/absenceController";
+import { accountController } from "../controllers/accountController";
+import { attendanceController } from "../controllers/attendanceController";
+import { certificationController } from "../controllers/certificationController";
+import { childController } from "../controllers/childController";
+import { developmentController } from "../controllers/developmentController";
+import { documentController } from "../controllers/documentController";
+import { emailController } from "../controllers/emailController";
+import { facilityController } from "../controllers/facilityController";
+import { homeController } from "../controllers/homeController";
+import { importController } from "../controllers/importController";
+import { logbookController } from "../controllers/logbookController";
+import { mealController } from "../controllers/mealController";
+import { mediaController } from "../controllers/mediaController";
+import { medicationController } from "../controllers/medicationController";
+import { messageController } from "../controllers/messageController";
+import { notificationController } from "../controllers/notificationController";
+import { operationController } from "../controllers/operationController";
+import { paperworkController } from "../controllers/paperworkController";
+import { privacyController } from "../controllers/privacyController";
+import { reportController } from "../controllers/reportController";
+import { buildRoutes, createRouter } from "./mountEndpoint";
+
+const routes = [
+  ...buildRoutes(contracts.absenceEndpoints, absenceController),
+  ...buildRoutes(contracts.accountEndpoints, accountController),
+  ...buildRoutes(contracts.attendanceEndpoints, attendanceController),
+  ...buildRoutes(contracts.certificationEndpoints, certificationController),
+  ...buildRoutes(contracts.childEndpoints, childController),
+  ...buildRoutes(contracts.developmentEndpoints, developmentController),
+  ...buildRoutes(contracts.documentEndpoints, documentController),
+  ...buildRoutes(contracts.emailEndpoints, emailController),
+  ...buildRoutes(contracts.facilityEndpoints, facilityController),
+  ...buildRoutes(contracts.homeEndpoints, homeController),
+  ...buildRoutes(contracts.importEndpoints, importController),
+  ...buildRoutes(contracts.logbookEndpoints, logbookController),
+  ...buildRoutes(contracts.mealEndpoints, mealController),
+  ...buildRoutes(contracts.mediaEndpoints, mediaController),
+  ...buildRoutes(contracts.medicationEndpoints, medicationController),
+  ...buildRoutes(contracts.messageEndpoints, messageController),
+  ...buildRoutes(contracts.notificationEndpoints, notificationController),
+  ...buildRoutes(contracts.operationEndpoints, operationController),
+  ...buildRoutes(contracts.paperworkEndpoints, paperworkController),
+  ...buildRoutes(contracts.privacyEndpoints, privacyController),
+  ...buildRoutes(contracts.reportEndpoints, reportController),
+];
+
+export const publicRouter = createRouter(routes.filter(({ endpoint }) => endpoint.roles === "public"));
+export const authenticatedRouter = createRouter(routes.filter(({ endpoint }) => endpoint.roles !== "public"));
