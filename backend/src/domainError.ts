@@ -22,3 +22,15 @@ export function assertFound<Value>(value: Value | null, entityName: string, id: 
     throw buildNotFoundError(entityName, id);
   }
 }
+
+/**
+ * Call it with the record locked. `record` must be what the endpoint returns to this caller, because the error carries
+ * it for the app to merge. A request with no `version` is not checked.
+ */
+export function assertCurrentVersion(record: { version: number }, version: number | undefined): void {
+  if (version !== undefined && version !== record.version) {
+    throw new DomainError("STALE_VERSION", `The record has version=${record.version}, not version=${version}`, {
+      record,
+    });
+  }
+}

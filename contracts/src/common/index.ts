@@ -1,4 +1,5 @@
 export * from "./dates";
+export * from "./edits";
 export * from "./fields";
 export * from "./formatters";
 export * from "./pagination";

@@ -8,6 +8,7 @@ import { useFormatters } from "../../i18n/useFormatters";
 import { useAdapters } from "../../runtime/useRuntime";
 import { IconButton } from "../Button";
 import { FieldFrame, type FieldProps, type FieldText } from "./FieldFrame";
+import { useFieldDescription } from "./useFieldDescription";
 
 interface DateTimeControlProps extends FieldText {
   /** The value is `YYYY-MM-DD` for a date, and `HH:mm` for a time. */
@@ -61,6 +62,8 @@ export function DateTimeField<Values extends FieldValues, Output>({
   ...props
 }: DateTimeFieldProps<Values, Output>): ReactElement {
   const { field, fieldState } = useController({ control, name });
+  const { formatDate, formatClockTime } = useFormatters();
+  useFieldDescription(name, { label: props.label, formatValue: props.mode === "date" ? formatDate : formatClockTime });
   return (
     <DateTimeControl
       {...props}

@@ -1,21 +1,25 @@
 import { useNavigation } from "@react-navigation/native";
 import { useMutation } from "@tanstack/react-query";
 import { useEffect, useEffectEvent, type ReactElement, type ReactNode } from "react";
-import { useFormState, type FieldValues, type UseFormReturn } from "react-hook-form";
+import { useFormState, type FieldValues } from "react-hook-form";
 import { useTranslation } from "react-i18next";
 import { Button } from "../Button";
 import { DestructiveButton, type Confirmation } from "../ConfirmDialog";
-import { ErrorNotice, Notice } from "../Notice";
+import { Notice } from "../Notice";
 import { Screen } from "../layout/Screen";
 import { ScrollContent } from "../layout/ScrollContent";
+import { FormBody } from "./FormBody";
 import { UnsavedChangesGuard } from "./UnsavedChangesGuard";
+import { useFormSubmission, type FormSubmissionOptions } from "./useFormSubmission";
 
-interface FormScreenProps<Values extends FieldValues, Output, Result> {
+interface FormScreenProps<Values extends FieldValues, Output, Result, StoredRecord> extends FormSubmissionOptions<
+  Values,
+  Output,
+  Result,
+  StoredRecord
+> {
   title: string;
-  form: UseFormReturn<Values, unknown, Output>;
   submitLabel?: string;
-  /** A rejection is displayed above the button, and the entered values are retained. */
-  onSubmit(input: Output): Promise<Result>;
   /** Leaves the screen after a successful submit. The default goes back. */
   onSaved?: (result: Result) => void;
   /** Runs when the user confirms leaving with unsaved changes. */
@@ -25,25 +29,28 @@ interface FormScreenProps<Values extends FieldValues, Output, Result> {
   children: ReactNode;
 }
 
-export function FormScreen<Values extends FieldValues, Output, Result>({
+export function FormScreen<Values extends FieldValues, Output, Result, StoredRecord = undefined>({
   title,
-  form,
   submitLabel,
-  onSubmit,
   onSaved,
   onDiscard,
   removal,
   children,
-}: FormScreenProps<Values, Output, Result>): ReactElement {
+  ...options
+}: FormScreenProps<Values, Output, Result, StoredRecord>): ReactElement {
   const { t } = useTranslation();
   const navigation = useNavigation();
-  const { isDirty, errors } = useFormState({ control: form.control });
-  const submission = useMutation({ mutationFn: (input: Output) => onSubmit(input) });
-  const deletion = useMutation({ mutationFn: async (confirmation: Confirmation) => confirmation.onConfirm() });
-  const isComplete = submission.isSuccess || deletion.isSuccess;
+  const { isDirty, errors } = useFormState({ control: options.form.control });
+  const submission = useFormSubmission(options);
+  const { mutation, merge, draft } = submission;
+  const deletion = useMutation({
+    mutationFn: async (confirmation: Confirmation) => confirmation.onConfirm(),
+    onSuccess: draft.deleteDraft,
+  });
+  const isComplete = mutation.isSuccess || deletion.isSuccess;
 
   const leaveScreen = useEffectEvent(() =>
-    submission.isSuccess && onSaved ? onSaved(submission.data) : navigation.goBack(),
+    mutation.isSuccess && onSaved ? onSaved(mutation.data) : navigation.goBack(),
   );
 
   // Navigation runs in an effect, after the render that disables UnsavedChangesGuard.
@@ -56,18 +63,22 @@ export function FormScreen<Values extends FieldValues, Output, Result>({
   return (
     <Screen title={title}>
       <ScrollContent>
-        {children}
+        <FormBody submission={submission}>{children}</FormBody>
         {Object.keys(errors).length > 0 && <Notice tone="warning" message={t("validation.summary")} />}
-        <ErrorNotice error={submission.error} />
         <Button
           isLarge
           label={submitLabel ?? t("actions.save")}
-          isLoading={submission.isPending || isComplete}
-          onPress={form.handleSubmit((input) => submission.mutate(input))}
+          isLoading={mutation.isPending || isComplete}
+          isDisabled={merge.conflicts.length > 0}
+          onPress={submission.submitForm}
         />
         {removal && <DestructiveButton {...removal} onConfirm={() => deletion.mutateAsync(removal)} />}
       </ScrollContent>
-      <UnsavedChangesGuard hasUnsavedChanges={isDirty && !isComplete} onDiscard={onDiscard} />
+      <UnsavedChangesGuard
+        hasUnsavedChanges={isDirty && !isComplete}
+        hasDraft={options.draft !== undefined}
+        onDiscard={() => Promise.all([draft.deleteDraft(), onDiscard?.()])}
+      />
     </Screen>
   );
 }

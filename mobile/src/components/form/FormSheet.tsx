@@ -1,38 +1,55 @@
 import { useMutation } from "@tanstack/react-query";
 import { useState, type ReactElement, type ReactNode } from "react";
-import { useFormState, type FieldValues, type UseFormReturn } from "react-hook-form";
+import { useFormState, type FieldValues } from "react-hook-form";
 import { useTranslation } from "react-i18next";
 import { AppText } from "../AppText";
 import { Button } from "../Button";
 import type { Confirmation } from "../ConfirmDialog";
 import { ErrorNotice } from "../Notice";
 import { Sheet } from "../Sheet";
+import { FormBody } from "./FormBody";
+import { useFormSubmission, type FormSubmissionOptions } from "./useFormSubmission";
 
-interface FormSheetProps<Values extends FieldValues, Output> {
+interface FormSheetProps<Values extends FieldValues, Output, StoredRecord> extends FormSubmissionOptions<
+  Values,
+  Output,
+  unknown,
+  StoredRecord
+> {
   title: string;
-  form: UseFormReturn<Values, unknown, Output>;
   submitLabel?: string;
-  /** The sheet closes when this resolves, and shows the error when it rejects. */
-  onSubmit(input: Output): Promise<unknown> | void;
   removal?: Confirmation;
   onClose(): void;
   children: ReactNode;
 }
 
 /** A form in a sheet. A confirmation replaces the form in the same sheet, because iOS cannot swap two modals. */
-export function FormSheet<Values extends FieldValues, Output>({
+export function FormSheet<Values extends FieldValues, Output, StoredRecord = undefined>({
   title,
-  form,
   submitLabel,
   onSubmit,
   removal,
   onClose,
   children,
-}: FormSheetProps<Values, Output>): ReactElement {
+  ...options
+}: FormSheetProps<Values, Output, StoredRecord>): ReactElement {
   const { t } = useTranslation();
-  const { isDirty } = useFormState({ control: form.control });
+  const { isDirty } = useFormState({ control: options.form.control });
+  const submission = useFormSubmission({
+    ...options,
+    async onSubmit(input: Output, record: StoredRecord) {
+      await onSubmit(input, record);
+      onClose();
+    },
+  });
   const [confirmation, setConfirmation] = useState<Confirmation | null>(null);
-  const write = useMutation({ mutationFn: async (runWrite: () => unknown) => runWrite(), onSuccess: onClose });
+  const confirmedAction = useMutation({
+    async mutationFn({ onConfirm }: Confirmation) {
+      await onConfirm();
+      await submission.draft.deleteDraft();
+    },
+    onSuccess: onClose,
+  });
 
   const discardConfirmation: Confirmation = {
     question: t("unsavedChanges.question"),
@@ -43,8 +60,8 @@ export function FormSheet<Values extends FieldValues, Output>({
 
   /** Null returns to the form. The error of one step is not displayed in the next. */
   function showConfirmation(nextConfirmation: Confirmation | null): void {
-    if (write.isError) {
-      write.reset();
+    if (confirmedAction.isError) {
+      confirmedAction.reset();
     }
     setConfirmation(nextConfirmation);
   }
@@ -53,13 +70,13 @@ export function FormSheet<Values extends FieldValues, Output>({
     return (
       <Sheet title={confirmation.question} onClose={() => showConfirmation(null)}>
         <AppText color="secondary">{confirmation.consequence}</AppText>
-        <ErrorNotice error={write.error} />
+        <ErrorNotice error={confirmedAction.error} />
         <Button
           isLarge
           variant="danger"
           label={confirmation.confirmLabel}
-          isLoading={write.isPending}
-          onPress={() => write.mutate(confirmation.onConfirm)}
+          isLoading={confirmedAction.isPending}
+          onPress={() => confirmedAction.mutate(confirmation)}
         />
         <Button variant="text" label={t("unsavedChanges.continueEditing")} onPress={() => showConfirmation(null)} />
       </Sheet>
@@ -67,13 +84,13 @@ export function FormSheet<Values extends FieldValues, Output>({
   }
   return (
     <Sheet title={title} onClose={isDirty ? () => showConfirmation(discardConfirmation) : onClose}>
-      {children}
-      <ErrorNotice error={write.error} />
+      <FormBody submission={submission}>{children}</FormBody>
       <Button
         isLarge
         label={submitLabel ?? t("actions.save")}
-        isLoading={write.isPending}
-        onPress={form.handleSubmit((input) => write.mutate(() => onSubmit(input)))}
+        isLoading={submission.mutation.isPending}
+        isDisabled={submission.merge.conflicts.length > 0}
+        onPress={submission.submitForm}
       />
       {removal && <Button variant="danger" label={removal.confirmLabel} onPress={() => showConfirmation(removal)} />}
     </Sheet>

@@ -3,6 +3,7 @@ import { useController, type FieldValues } from "react-hook-form";
 import { useTranslation } from "react-i18next";
 import type { FieldProps } from "./FieldFrame";
 import { TextControl } from "./TextField";
+import { useFieldDescription } from "./useFieldDescription";
 
 /** Accepts a decimal comma. Returns null for blank text, and NaN, which zod rejects, for other invalid text. */
 function parseNumber(text: string): number | null {
@@ -26,6 +27,10 @@ export function NumberField<Values extends FieldValues, Output>({
     field: { ref, value, onChange },
     fieldState,
   } = useController({ control, name });
+  useFieldDescription(name, {
+    label: props.label,
+    formatValue: (number: number) => formatNumber(number, i18n.language),
+  });
   // The typed text is retained while it represents the value, so that "9," is not rewritten to "9".
   const [typedText, setTypedText] = useState("");
   const text = Object.is(parseNumber(typedText), value) ? typedText : formatNumber(value, i18n.language);

@@ -1,10 +1,12 @@
 import type { ReactElement } from "react";
 import { useController, type FieldValues } from "react-hook-form";
+import { useTranslation } from "react-i18next";
 import { Switch, View } from "react-native";
 import { PALETTES_BY_SCHEME } from "../../theme/palettes";
 import { usePalette } from "../../theme/usePalette";
 import { AppText } from "../AppText";
 import type { FieldProps } from "./FieldFrame";
+import { useFieldDescription } from "./useFieldDescription";
 
 interface SwitchControlProps {
   label: string;
@@ -51,6 +53,11 @@ export function SwitchField<Values extends FieldValues, Output>({
   name,
   ...text
 }: FieldProps<Values, Output>): ReactElement {
+  const { t } = useTranslation();
   const { field } = useController({ control, name });
+  useFieldDescription(name, {
+    label: text.label,
+    formatValue: (value) => t(value ? "edits.onValue" : "edits.offValue"),
+  });
   return <SwitchControl {...text} value={Boolean(field.value)} onChange={field.onChange} />;
 }

@@ -6,6 +6,7 @@ import { INPUT_TEXT_CLASSES } from "../../theme/typography";
 import { usePalette } from "../../theme/usePalette";
 import { IconButton } from "../Button";
 import { FieldFrame, type FieldProps, type FieldText } from "./FieldFrame";
+import { useFieldDescription } from "./useFieldDescription";
 
 const INPUT_KINDS = {
   text: {},
@@ -85,6 +86,7 @@ export function TextField<Values extends FieldValues, Output>({
     field: { ref, value, onChange },
     fieldState,
   } = useController({ control, name });
+  useFieldDescription(name, { label: props.label });
   return (
     <TextControl
       {...props}

@@ -1,15 +1,22 @@
 import { useNavigation, usePreventRemove, type NavigationAction } from "@react-navigation/native";
 import { useState, type ReactElement } from "react";
 import { useTranslation } from "react-i18next";
+import { Button } from "../Button";
 import { ConfirmDialog } from "../ConfirmDialog";
 
 interface UnsavedChangesGuardProps {
   hasUnsavedChanges: boolean;
-  onDiscard?: () => Promise<void>;
+  /** Offers to leave without discarding the form's draft. */
+  hasDraft?: boolean;
+  onDiscard?: () => Promise<unknown>;
 }
 
 /** Asks before the screen is removed by the back button, the back gesture or a tab press. */
-export function UnsavedChangesGuard({ hasUnsavedChanges, onDiscard }: UnsavedChangesGuardProps): ReactElement | null {
+export function UnsavedChangesGuard({
+  hasUnsavedChanges,
+  hasDraft,
+  onDiscard,
+}: UnsavedChangesGuardProps): ReactElement | null {
   const { t } = useTranslation();
   const navigation = useNavigation();
   const [blockedAction, setBlockedAction] = useState<NavigationAction | null>(null);
@@ -30,7 +37,9 @@ export function UnsavedChangesGuard({ hasUnsavedChanges, onDiscard }: UnsavedCha
         cancelLabel={t("unsavedChanges.continueEditing")}
         onConfirm={() => discardChanges(blockedAction)}
         onClose={() => setBlockedAction(null)}
-      />
+      >
+        {hasDraft && <Button isLarge label={t("drafts.keep")} onPress={() => navigation.dispatch(blockedAction)} />}
+      </ConfirmDialog>
     )
   );
 }
