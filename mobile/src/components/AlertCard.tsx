@@ -1,20 +1,13 @@
 import type { ReactElement } from "react";
-import type { BadgeAppearance } from "./Badge";
 import { Card } from "./Card";
-import { IconTile } from "./Icon";
-import { ListRow } from "./ListRow";
+import type { HomeTask } from "./home/homeTask";
+import { TaskRow } from "./home/TaskRow";
 
-interface AlertCardProps extends BadgeAppearance {
-  title: string;
-  subtitle?: string;
-  onPress(): void;
-}
-
-/** A one-row summary of records that need attention. It opens the screen that resolves them. */
-export function AlertCard({ icon, tone, ...rowProps }: AlertCardProps): ReactElement {
+/** A task of Home, repeated on a screen that it affects. */
+export function AlertCard({ task }: { task: HomeTask }): ReactElement {
   return (
     <Card>
-      <ListRow leading={<IconTile name={icon} tone={tone} />} {...rowProps} />
+      <TaskRow task={task} />
     </Card>
   );
 }

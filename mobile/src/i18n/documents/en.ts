@@ -144,7 +144,6 @@ export const en: typeof fr = {
     saved: "Your answer was sent.",
   },
   home: {
-    toSign: "To sign",
     pendingSignature: "To sign · {{name}}",
     pendingCount_one: "{{count}} document to sign",
     pendingCount_other: "{{count}} documents to sign",

@@ -142,7 +142,6 @@ export const fr = {
     saved: "Votre réponse a été transmise.",
   },
   home: {
-    toSign: "À signer",
     pendingSignature: "À signer · {{name}}",
     pendingCount_one: "{{count}} document à signer",
     pendingCount_other: "{{count}} documents à signer",

@@ -57,7 +57,6 @@ export const en: typeof fr = {
     complete: "Mark as done: {{text}}",
     reopen: "Mark as to do: {{text}}",
     completed: "Reminder marked as done.",
-    showAll: "See all reminders",
     noneOpen: "No upcoming reminders",
     noneDone: "No completed reminders",
     emptyMessage: "Jot down something to do, and Nidelle will remind you at the right time.",

@@ -55,7 +55,6 @@ export const fr = {
     complete: "Marquer comme fait : {{text}}",
     reopen: "Remettre à faire : {{text}}",
     completed: "Rappel marqué comme fait.",
-    showAll: "Voir tous les rappels",
     noneOpen: "Aucun rappel à venir",
     noneDone: "Aucun rappel terminé",
     emptyMessage: "Notez une chose à faire : Nidelle vous la rappellera au bon moment.",

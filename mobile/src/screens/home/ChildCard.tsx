@@ -10,7 +10,6 @@ import { useFormatters } from "../../i18n/useFormatters";
 import { useAppNavigation } from "../../routing/useAppNavigation";
 import { AttendanceBadges } from "../attendance/AttendanceBadges";
 import type { RosterEntry } from "../../components/attendance/rosterEntries";
-import { DocumentChildCardRows } from "../documents/DocumentChildCardRows";
 import { LogbookChildCardRows } from "../logbook/LogbookChildCardRows";
 import { MediaChildCardRows } from "../media/MediaChildCardRows";
 import { AbsenceChildCardRows } from "../absences/AbsenceChildCardRows";
@@ -48,7 +47,6 @@ export function ChildCard({ home, child, entry }: ChildCardProps): ReactElement 
           )}
         </ListRow>
       </View>
-      <DocumentChildCardRows home={home} child={child} />
       <LogbookChildCardRows home={home} child={child} />
       <MediaChildCardRows home={home} child={child} />
       <AbsenceChildCardRows home={home} child={child} />

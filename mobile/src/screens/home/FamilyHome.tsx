@@ -6,20 +6,20 @@ import { TwoColumns } from "../../components/layout/TwoColumns";
 import { useRosterEntries } from "../../components/attendance/rosterEntries";
 import { FacilityContactCard } from "../facility/FacilityContactCard";
 import { useSetupPlaceholder } from "../../components/facility/useSetupPlaceholder";
-import { MessageHomeAlerts } from "../messages/MessageHomeAlerts";
 import { ChildCard } from "./ChildCard";
-import { RoutineAlerts } from "./RoutineAlerts";
 import { ShortcutGrid } from "./ShortcutGrid";
-import { UrgentAlerts } from "./UrgentAlerts";
+import { TaskList } from "./TaskList";
+import { useHomeTasks } from "./useHomeTasks";
 
 export function FamilyHome({ home }: { home: Home }): ReactElement {
   const entries = useRosterEntries(useRoster().data);
+  const tasks = useHomeTasks(home);
   const emptyState = useSetupPlaceholder(home.roster.groups.length);
   return (
     <TwoColumns
       first={
         <>
-          <UrgentAlerts home={home} />
+          <TaskList tasks={tasks} />
           {home.ownChildren.length === 0 && <Placeholder {...emptyState} />}
           {home.ownChildren.map((child) => (
             <ChildCard key={child.id} home={home} child={child} entry={entries.find(({ id }) => id === child.id)} />
@@ -28,8 +28,6 @@ export function FamilyHome({ home }: { home: Home }): ReactElement {
       }
       second={
         <>
-          <MessageHomeAlerts home={home} />
-          <RoutineAlerts home={home} />
           <ShortcutGrid />
           <FacilityContactCard />
         </>

@@ -1,0 +1,16 @@
+import type { BadgeAppearance } from "../Badge";
+
+/** Most urgent first. `safety` is for a child who can be harmed until someone acts. */
+export const TASK_URGENCIES = ["safety", "now", "today", "week"] as const;
+
+/** Something that needs the user's action. Each area derives its tasks in `screens/<area>/use<Area>Tasks.ts`. */
+export interface HomeTask extends BadgeAppearance {
+  urgency: (typeof TASK_URGENCIES)[number];
+  title: string;
+  subtitle?: string;
+  /** Opens the screen that resolves the task. */
+  onPress(): void;
+}
+
+/** An area's tasks. A condition that does not hold leaves a falsy item. */
+export type HomeTasks = (HomeTask | false | null | undefined)[];

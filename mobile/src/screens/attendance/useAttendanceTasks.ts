@@ -1,0 +1,40 @@
+import { getFullName, type Home } from "@nidelle/contracts";
+import { useTranslation } from "react-i18next";
+import type { HomeTasks } from "../../components/home/homeTask";
+import { useAppNavigation } from "../../routing/useAppNavigation";
+
+export function useAttendanceTasks({ roster, openVisits, offline }: Home): HomeTasks {
+  const { t } = useTranslation("attendance");
+  const navigation = useAppNavigation();
+  const { conflictCount, hasRestrictedPickup } = offline;
+
+  const overrideTasks: HomeTasks = roster.children.map(
+    ({ overrideRequest: request, ...child }) =>
+      request?.status === "pending" && {
+        urgency: "safety",
+        icon: "hand-right",
+        tone: "warning",
+        title: t("overrideRequest.title"),
+        subtitle: t("overrideRequest.question", { name: getFullName(child), pickupName: request.pickupName }),
+        onPress: () => navigation.navigate("OverrideRequest", { requestId: request.id }),
+      },
+  );
+  return [
+    ...overrideTasks,
+    conflictCount > 0 && {
+      urgency: hasRestrictedPickup ? "safety" : "today",
+      icon: "git-compare",
+      tone: hasRestrictedPickup ? "danger" : "warning",
+      title: t("conflicts.count", { count: conflictCount }),
+      subtitle: hasRestrictedPickup ? t("conflicts.kinds.restricted_pickup") : undefined,
+      onPress: () => navigation.navigate("AttendanceConflictList"),
+    },
+    openVisits.length > 0 && {
+      urgency: "today",
+      icon: "time",
+      tone: "warning",
+      title: t("openVisits.count", { count: openVisits.length }),
+      onPress: () => navigation.navigate("OpenVisitList"),
+    },
+  ];
+}

@@ -1,0 +1,21 @@
+import { useTranslation } from "react-i18next";
+import { useSession } from "../../auth/useSession";
+import type { HomeTasks } from "../../components/home/homeTask";
+import { useAppNavigation } from "../../routing/useAppNavigation";
+
+export function useFacilityTasks(): HomeTasks {
+  const { t } = useTranslation("facility");
+  const navigation = useAppNavigation();
+  const { user, facility } = useSession();
+  const needsContactDetails = user.role === "manager" && !(facility.address && facility.phone);
+  return [
+    needsContactDetails && {
+      urgency: "week",
+      icon: "business",
+      tone: "primary",
+      title: t("contact.incomplete"),
+      subtitle: t("contact.incompleteHint"),
+      onPress: () => navigation.navigate("FacilityForm"),
+    },
+  ];
+}

@@ -1,0 +1,31 @@
+import type { Home } from "@nidelle/contracts";
+import { TASK_URGENCIES, type HomeTask } from "../../components/home/homeTask";
+import { useAbsenceTasks } from "../absences/useAbsenceTasks";
+import { useAttendanceTasks } from "../attendance/useAttendanceTasks";
+import { useCertificationTasks } from "../certifications/useCertificationTasks";
+import { useDocumentTasks } from "../documents/useDocumentTasks";
+import { useFacilityTasks } from "../facility/useFacilityTasks";
+import { useMealTasks } from "../meals/useMealTasks";
+import { useMedicationTasks } from "../medications/useMedicationTasks";
+import { useMessageTasks } from "../messages/useMessageTasks";
+import { useNotificationTasks } from "../notifications/useNotificationTasks";
+import { usePaperworkTasks } from "../paperwork/usePaperworkTasks";
+import { useReportTasks } from "../reports/useReportTasks";
+
+/** Every area's tasks, most urgent first. Tasks of equal urgency are in the order of this list. */
+export function useHomeTasks(home: Home): HomeTask[] {
+  const tasks = [
+    ...useNotificationTasks(home),
+    ...useAttendanceTasks(home),
+    ...useMealTasks(home),
+    ...useMedicationTasks(),
+    ...useMessageTasks(home),
+    ...usePaperworkTasks(home),
+    ...useAbsenceTasks(home),
+    ...useDocumentTasks(home),
+    ...useReportTasks(home),
+    ...useCertificationTasks(home),
+    ...useFacilityTasks(),
+  ].filter((task) => !!task);
+  return TASK_URGENCIES.flatMap((urgency) => tasks.filter((task) => task.urgency === urgency));
+}
