@@ -13,3 +13,8 @@ export function buildUnnest<Item>(records: Item[], typesByKey: { [Key in keyof N
   });
   return sql`unnest(${join(arrays)})`;
 }
+
+/** The subquery hides the length of `ids` from the planner, which would otherwise plan every execution again. */
+export function buildUuidArray(ids: string[]): Sql {
+  return sql`ARRAY(SELECT unnest(${ids}::uuid[]))`;
+}

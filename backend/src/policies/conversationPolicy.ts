@@ -3,7 +3,7 @@ import { assertFound, DomainError } from "../domainError";
 import * as conversationMemberRepository from "../repositories/messages/conversationMemberRepository";
 import type { EligibleUser, Membership } from "../repositories/messages/conversationMemberRepository";
 import * as conversationRepository from "../repositories/messages/conversationRepository";
-import type { PolicyContext } from "./childPolicy";
+import { lockChildForWrite, type PolicyContext } from "./childPolicy";
 
 export interface LockedConversation extends conversationRepository.ConversationRow {
   eligibleUsers: EligibleUser[];
@@ -24,8 +24,12 @@ export async function getMembership(context: PolicyContext, conversationId: stri
   return membership;
 }
 
-/** Takes the row lock that orders messages and membership changes. Throws NOT_FOUND unless the actor is a member. */
+/** Locks the child, if any, then the conversation. Throws NOT_FOUND unless the actor is a member. */
 export async function lockOwnConversation(context: PolicyContext, conversationId: string): Promise<LockedConversation> {
+  const { childId } = await getMembership(context, conversationId);
+  if (childId) {
+    await lockChildForWrite(context, childId, { isAllowedAfterDeparture: true });
+  }
   const row = await conversationRepository.lockConversation(context.db, context.actor.facilityId, conversationId);
   assertFound(row, "Conversation", conversationId);
   const eligibleUsers = await conversationMemberRepository.listEligibleUsers(context.db, context, row);

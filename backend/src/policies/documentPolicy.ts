@@ -1,7 +1,9 @@
 import {
+  HOUSEHOLD_DOCUMENT_KINDS,
   isAwaitingResponse,
   isDocumentClosed,
   isStaff,
+  REGISTER_DOCUMENT_KINDS,
   UPLOAD_DOCUMENT_KINDS,
   type Document,
   type DocumentKind,
@@ -12,7 +14,7 @@ import {
 import { DomainError } from "../domainError";
 import type { DocumentRow } from "../repositories/documents/documentRepository";
 import * as userRepository from "../repositories/facility/userRepository";
-import { assertChildAccess, type PolicyContext } from "./childPolicy";
+import { lockChildForWrite, type ChildWriteOptions, type PolicyContext } from "./childPolicy";
 
 /** Printouts that can be generated again, so archiving one affects no other record. */
 const EXPORT_KINDS: DocumentKind[] = ["attendance_sheet", "dose_register", "report"];
@@ -50,17 +52,25 @@ export function assertDocumentOpen(document: Pick<Document, "id" | "state">): vo
   }
 }
 
+/** A guardian completes the forms of a returning child, and a manager prints the registers that an erasure retains. */
+export function getDocumentWriteOptions(kind: DocumentKind): ChildWriteOptions {
+  return {
+    isAllowedAfterDeparture: HOUSEHOLD_DOCUMENT_KINDS.includes(kind),
+    isAllowedAfterErasure: REGISTER_DOCUMENT_KINDS.includes(kind),
+  };
+}
+
 /** A manager uploads for any owner, an educator to their own staff file, and a guardian for their child. */
-export async function assertUploadAccess(
+export async function authorizeUpload(
   context: PolicyContext,
-  { ownerType, ownerId }: Pick<Document, "ownerType" | "ownerId">,
+  { ownerType, ownerId, kind }: Pick<Document, "ownerType" | "ownerId" | "kind">,
 ): Promise<void> {
   const { db, actor } = context;
   if ((actor.role === "educator" && ownerType !== "staff") || (actor.role === "guardian" && ownerType !== "child")) {
     throw new DomainError("FORBIDDEN", `role=${actor.role} cannot upload a document with ownerType=${ownerType}`);
   }
   if (ownerType === "child") {
-    return assertChildAccess(context, ownerId);
+    return lockChildForWrite(context, ownerId, getDocumentWriteOptions(kind));
   }
 
   const notFoundError = new DomainError("NOT_FOUND", `Owner id=${ownerId} does not exist or is out of scope`);

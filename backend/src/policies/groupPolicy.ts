@@ -1,15 +1,15 @@
-import { buildNotFoundError } from "../domainError";
+import { assertFound } from "../domainError";
 import * as groupRepository from "../repositories/facility/groupRepository";
+import { isSameUuid } from "../utils/uuids";
 import type { PolicyContext } from "./childPolicy";
 
-/** Throws NOT_FOUND unless the actor can see each group's name. This grants no access to a group's children. */
-export async function assertGroupsVisible(context: PolicyContext, groupIds: string[]): Promise<void> {
-  const group = await groupRepository.findInvisibleGroupId(context.db, context, groupIds);
-  if (group) {
-    throw buildNotFoundError("Group", group.id);
+/**
+ * For a write that adds a child or a staff member to groups: none can be archived until the transaction ends. Throws
+ * NOT_FOUND for a group that is archived or out of scope.
+ */
+export async function lockActiveGroups(context: PolicyContext, groupIds: string[]): Promise<void> {
+  const groups = await groupRepository.lockVisibleGroups(context.db, context, groupIds);
+  for (const groupId of groupIds) {
+    assertFound(groups.find(({ id }) => isSameUuid(id, groupId)) ?? null, "Group", groupId);
   }
-}
-
-export function assertGroupVisible(context: PolicyContext, groupId: string): Promise<void> {
-  return assertGroupsVisible(context, [groupId]);
 }

@@ -15,8 +15,9 @@ import {
   listMealPlates,
 } from "@nidelle/dev/testing/mealFixtures";
 import pg from "pg";
-import { describe, expect, it, onTestFinished, vi } from "vitest";
+import { describe, expect, it, onTestFinished } from "vitest";
 import { expectError } from "../support/assertions";
+import { waitUntilBlocked } from "../support/races";
 import { setUpTestServer } from "../support/server";
 
 const server = await setUpTestServer();
@@ -36,11 +37,6 @@ function listPlates({ educatorClient, meal }) {
 async function createCheckedPlate() {
   const fixture = await createFlaggedPlate(server);
   return { ...fixture, check: await createMealCheck(fixture.educatorClient, fixture.meal.id, fixture.child.id) };
-}
-
-function waitUntilLockRequested() {
-  const statement = "SELECT pid FROM pg_stat_activity WHERE datname = current_database() AND wait_event_type = 'Lock'";
-  return vi.waitUntil(async () => (await server.queryRows(statement)).length > 0, { timeout: 15_000 });
 }
 
 describe("meal service list", () => {
@@ -255,7 +251,7 @@ describe("check validity", () => {
     }
 
     const pendingResponse = Promise.resolve(postCheck({ ...fixture, meal }));
-    await waitUntilLockRequested();
+    await waitUntilBlocked(server, 1);
     await connection.query("COMMIT");
 
     expectError(await pendingResponse, 422, "SUBSTITUTION_REQUIRED");

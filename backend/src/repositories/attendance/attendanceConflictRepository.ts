@@ -77,18 +77,11 @@ export async function insertConflict(db: DatabaseClient, conflict: NewConflict):
   return row && findConflict(db, conflict.facilityId, row.id);
 }
 
-/** Returns false when the facility has no unresolved conflict with that id. */
-export async function resolveConflict(
-  db: DatabaseClient,
-  facilityId: string,
-  conflictId: string,
-  { at, byUserId, note }: Resolution,
-): Promise<boolean> {
-  const rows = await db.queryRows(sql`
+export async function resolveConflict(db: DatabaseClient, conflictId: string, resolution: Resolution): Promise<void> {
+  const { at, byUserId, note } = resolution;
+  await db.executeStatement(sql`
     UPDATE attendance_conflicts SET resolved_at = ${at}, resolved_by_user_id = ${byUserId}, resolution_note = ${note}
-    WHERE facility_id = ${facilityId} AND id = ${conflictId} AND resolved_at IS NULL
-    RETURNING id`);
-  return rows.length > 0;
+    WHERE id = ${conflictId}`);
 }
 
 export async function deleteConflict(db: DatabaseClient, conflictId: string): Promise<void> {

@@ -3,7 +3,7 @@ import sql, { empty, type Sql } from "sql-template-tag";
 import { buildAssignments } from "../../db/assignments";
 import type { DatabaseClient } from "../../db/databaseClient";
 import { queryPage } from "../../db/pagination";
-import { buildUnnest } from "../../db/unnest";
+import { buildUnnest, buildUuidArray } from "../../db/unnest";
 import { selectAccessibleChildIds, type AccessScope } from "./accessRepository";
 import { buildReducedContributionCondition } from "../paperwork/contributionRepository";
 
@@ -59,16 +59,14 @@ export async function getChildFirstName(db: DatabaseClient, childId: string): Pr
   return firstName;
 }
 
-/** Serializes writes for one child. Read the child's state in a later statement, which takes a new snapshot. */
-export async function lockChild(db: DatabaseClient, childId: string): Promise<void> {
-  await db.executeStatement(sql`SELECT FROM children WHERE id = ${childId} FOR NO KEY UPDATE`);
-}
-
-/** Locks in id order, which prevents a deadlock between two calls. */
-export async function lockChildren(db: DatabaseClient, childIds: string[]): Promise<void> {
-  await db.executeStatement(
-    sql`SELECT FROM children WHERE id = ANY(${childIds}::uuid[]) ORDER BY id FOR NO KEY UPDATE`,
-  );
+/**
+ * Locks in id order, which prevents a deadlock between two calls. Read the children's state in a later statement, which
+ * takes a new snapshot.
+ */
+export async function lockChildren(db: DatabaseClient, facilityId: string, childIds: string[]): Promise<void> {
+  await db.executeStatement(sql`
+    SELECT FROM children WHERE facility_id = ${facilityId} AND id = ANY(${buildUuidArray(childIds)})
+    ORDER BY id FOR NO KEY UPDATE`);
 }
 
 export async function insertChildren(db: DatabaseClient, facilityId: string, children: NewChild[]): Promise<void> {

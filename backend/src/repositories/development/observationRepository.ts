@@ -77,11 +77,6 @@ export function listDomainProgress(
     ORDER BY month, min(sort_index), domain`);
 }
 
-export async function lockObservation(db: DatabaseClient, facilityId: string, observationId: string): Promise<void> {
-  await db.executeStatement(sql`
-    SELECT FROM observations WHERE facility_id = ${facilityId} AND id = ${observationId} FOR NO KEY UPDATE`);
-}
-
 /** Returns false when `input.id` already exists. */
 export async function insertObservation(db: DatabaseClient, author: User, input: NewObservation): Promise<boolean> {
   const row = await db.queryOptionalRow(sql`

@@ -71,11 +71,6 @@ export function listPortraitProgress(
     ORDER BY groups.name, group_id, first_name, last_name`);
 }
 
-export async function lockPortrait(db: DatabaseClient, facilityId: string, portraitId: string): Promise<void> {
-  await db.executeStatement(sql`
-    SELECT FROM portraits WHERE facility_id = ${facilityId} AND id = ${portraitId} FOR UPDATE`);
-}
-
 /** Returns null when the child already has a portrait with the same period. */
 export function insertPortrait(
   db: DatabaseClient,

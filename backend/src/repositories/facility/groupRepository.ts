@@ -3,7 +3,7 @@ import sql, { empty, type Sql } from "sql-template-tag";
 import { buildAssignments } from "../../db/assignments";
 import type { DatabaseClient } from "../../db/databaseClient";
 import { queryPage } from "../../db/pagination";
-import { buildUnnest } from "../../db/unnest";
+import { buildUnnest, buildUuidArray } from "../../db/unnest";
 import { selectAccessibleChildIds, type AccessScope } from "../children/accessRepository";
 
 export interface CapacityHistory {
@@ -33,13 +33,9 @@ export function listAllGroups(db: DatabaseClient, scope: AccessScope): Promise<G
   return db.queryRows(sql`${selectVisibleGroups(scope)} ORDER BY name, id`);
 }
 
-export function findInvisibleGroupId(
-  db: DatabaseClient,
-  scope: AccessScope,
-  groupIds: string[],
-): Promise<{ id: string } | null> {
-  return db.queryOptionalRow(sql`
-    SELECT unnest(${groupIds}::uuid[]) AS id EXCEPT SELECT id FROM (${selectVisibleGroups(scope)}) AS groups LIMIT 1`);
+/** Takes shared locks, which conflict with lockGroup but not with each other. */
+export function lockVisibleGroups(db: DatabaseClient, scope: AccessScope, groupIds: string[]): Promise<Group[]> {
+  return db.queryRows(sql`${selectVisibleGroups(scope)} AND id = ANY(${buildUuidArray(groupIds)}) FOR SHARE`);
 }
 
 export function insertGroups(db: DatabaseClient, facilityId: string, inputs: CreateGroupInput[]): Promise<Group[]> {
@@ -49,8 +45,11 @@ export function insertGroups(db: DatabaseClient, facilityId: string, inputs: Cre
     RETURNING ${GROUP_COLUMNS}`);
 }
 
-export function lockCapacityHistory(db: DatabaseClient, groupId: string): Promise<CapacityHistory> {
-  return db.queryRow(sql`SELECT capacity, past_capacities FROM groups WHERE id = ${groupId} FOR NO KEY UPDATE`);
+export function lockGroup(db: DatabaseClient, facilityId: string, groupId: string): Promise<CapacityHistory | null> {
+  return db.queryOptionalRow(sql`
+    SELECT capacity, past_capacities FROM groups
+    WHERE facility_id = ${facilityId} AND id = ${groupId} AND archived_at IS NULL
+    FOR NO KEY UPDATE`);
 }
 
 export function updateGroup(

@@ -90,10 +90,6 @@ export async function updateComment(
   return db.queryRow(selectVisibleComments(scope, sql`comments.id = ${id}`));
 }
 
-export async function lockComment(db: DatabaseClient, commentId: string): Promise<void> {
-  await db.executeStatement(sql`SELECT FROM logbook_comments WHERE id = ${commentId} FOR UPDATE`);
-}
-
 export async function deleteComment(db: DatabaseClient, commentId: string): Promise<void> {
   await db.executeStatement(sql`DELETE FROM logbook_comments WHERE id = ${commentId}`);
 }

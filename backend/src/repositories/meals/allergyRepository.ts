@@ -7,12 +7,10 @@ import { selectAccessibleChildIds, type AccessScope } from "../children/accessRe
 
 const ALLERGY_COLUMNS = sql`id, child_id, allergen, severity, action, is_removal_requested`;
 
-/** Locks and returns the allergy, or returns null when it is missing or out of scope. */
-export function lockAllergy(db: DatabaseClient, scope: AccessScope, allergyId: string): Promise<Allergy | null> {
+export function findAllergy(db: DatabaseClient, scope: AccessScope, allergyId: string): Promise<Allergy | null> {
   return db.queryOptionalRow(sql`
     SELECT ${ALLERGY_COLUMNS} FROM allergies
-    WHERE id = ${allergyId} AND child_id IN (${selectAccessibleChildIds(scope)})
-    FOR UPDATE OF allergies`);
+    WHERE id = ${allergyId} AND child_id IN (${selectAccessibleChildIds(scope)})`);
 }
 
 export function insertAllergies(

@@ -7,16 +7,14 @@ import { selectAccessibleChildIds, type AccessScope } from "../children/accessRe
 
 const DIET_COLUMNS = sql`id, child_id, description, is_removal_requested`;
 
-/** Locks and returns the restriction, or returns null when it is missing or out of scope. */
-export function lockDietRestriction(
+export function findDietRestriction(
   db: DatabaseClient,
   scope: AccessScope,
   restrictionId: string,
 ): Promise<DietRestriction | null> {
   return db.queryOptionalRow(sql`
     SELECT ${DIET_COLUMNS} FROM diet_restrictions
-    WHERE id = ${restrictionId} AND child_id IN (${selectAccessibleChildIds(scope)})
-    FOR UPDATE OF diet_restrictions`);
+    WHERE id = ${restrictionId} AND child_id IN (${selectAccessibleChildIds(scope)})`);
 }
 
 export function insertDietRestrictions(

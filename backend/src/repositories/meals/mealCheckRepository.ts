@@ -44,12 +44,15 @@ export function insertCheck(
     RETURNING ${CHECK_COLUMNS}`);
 }
 
-/** Returns null when the check is missing, out of scope or already voided. */
-export function cancelCheck(db: DatabaseClient, scope: AccessScope, checkId: string): Promise<MealCheck | null> {
+export function findValidCheck(db: DatabaseClient, scope: AccessScope, checkId: string): Promise<MealCheck | null> {
   return db.queryOptionalRow(sql`
-    UPDATE meal_checks SET void_reason = 'cancelled'
-    WHERE id = ${checkId} AND void_reason IS NULL AND child_id IN (${selectAccessibleChildIds(scope)})
-    RETURNING ${CHECK_COLUMNS}`);
+    SELECT ${CHECK_COLUMNS} FROM meal_checks
+    WHERE id = ${checkId} AND void_reason IS NULL AND child_id IN (${selectAccessibleChildIds(scope)})`);
+}
+
+export async function cancelCheck(db: DatabaseClient, checkId: string): Promise<void> {
+  await db.executeStatement(sql`
+    UPDATE meal_checks SET void_reason = 'cancelled' WHERE id = ${checkId} AND void_reason IS NULL`);
 }
 
 export function voidMealChecks(db: DatabaseClient, mealId: string): Promise<MealCheck[]> {

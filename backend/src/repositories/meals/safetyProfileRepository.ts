@@ -59,7 +59,6 @@ export function getProfile(db: DatabaseClient, childId: string): Promise<SafetyP
   return db.queryRow(sql`${SELECT_PROFILES} WHERE children.id = ${childId}`);
 }
 
-/** Takes the same row lock as lockChild, so it waits for a plate check in progress and blocks a later one. */
 export async function incrementDietaryVersions(db: DatabaseClient, childIds: string[]): Promise<void> {
   await db.executeStatement(sql`
     UPDATE children SET dietary_version = dietary_version + 1 WHERE id = ANY(${childIds}::uuid[])`);

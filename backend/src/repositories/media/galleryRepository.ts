@@ -50,11 +50,6 @@ export function findMediaDetails(
   return db.queryOptionalRow(sql`${selectMediaDetails(scope)} WHERE media.id = ${mediaId}`);
 }
 
-export async function lockItem(db: DatabaseClient, facilityId: string, mediaId: string): Promise<void> {
-  await db.executeStatement(sql`
-    SELECT id FROM media WHERE facility_id = ${facilityId} AND id = ${mediaId} FOR NO KEY UPDATE`);
-}
-
 export async function updateItem(db: DatabaseClient, mediaId: string, input: GalleryItemInput): Promise<void> {
   await db.executeStatement(sql`
     UPDATE media SET group_id = ${input.groupId}, caption = ${input.caption} WHERE id = ${mediaId}`);

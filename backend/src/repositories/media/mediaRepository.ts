@@ -60,6 +60,13 @@ export function findIdenticalUpload(db: DatabaseClient, media: NewMedia): Promis
       AND upload_sha256 = ${media.uploadSha256}`);
 }
 
+/** Serializes the changes to the items, their tags and the references to them. */
+export async function lockMedia(db: DatabaseClient, facilityId: string, mediaIds: string[]): Promise<void> {
+  await db.executeStatement(sql`
+    SELECT FROM media WHERE facility_id = ${facilityId} AND id = ANY(${mediaIds}::uuid[])
+    ORDER BY id FOR NO KEY UPDATE`);
+}
+
 export async function insertTags(db: DatabaseClient, mediaId: string, childIds: string[]): Promise<void> {
   await db.executeStatement(sql`
     INSERT INTO media_children (facility_id, media_id, child_id)

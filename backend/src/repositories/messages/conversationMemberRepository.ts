@@ -13,6 +13,7 @@ import { selectOwnMemberships } from "./conversationAccessRepository";
 import { IS_UNREAD, type ConversationRow } from "./conversationRepository";
 
 export interface Membership {
+  childId: string | null;
   joinedSequence: number;
   lastReadSequence: number;
 }
@@ -67,7 +68,8 @@ export function findMembership(
   conversationId: string,
 ): Promise<Membership | null> {
   return db.queryOptionalRow(sql`
-    SELECT joined_sequence, last_read_sequence FROM (${selectOwnMemberships(scope)}) AS membership
+    SELECT child_id, joined_sequence, last_read_sequence FROM (${selectOwnMemberships(scope)}) AS membership
+    JOIN conversations ON conversations.id = conversation_id
     WHERE conversation_id = ${conversationId}`);
 }
 

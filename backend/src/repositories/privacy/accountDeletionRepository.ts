@@ -19,6 +19,10 @@ export function listAccountUsers(db: DatabaseClient, authId: string | null): Pro
   return db.queryRows(sql`SELECT ${USER_COLUMNS} FROM users WHERE auth_id = ${authId} ORDER BY facility_id, id`);
 }
 
+export function listGuardianships(db: DatabaseClient, userId: string): Promise<{ childId: string }[]> {
+  return db.queryRows(sql`SELECT child_id FROM guardianships WHERE user_id = ${userId}`);
+}
+
 export function deleteGuardianships(db: DatabaseClient, userId: string): Promise<{ id: string; childId: string }[]> {
   return db.queryRows(sql`DELETE FROM guardianships WHERE user_id = ${userId} RETURNING id, child_id`);
 }

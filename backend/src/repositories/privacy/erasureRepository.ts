@@ -25,7 +25,7 @@ function buildDeletions(tables: string[], childId: string): Sql[] {
   return tables.map((table) => sql`DELETE FROM ${raw(table)} WHERE child_id = ${childId}`);
 }
 
-/** Unlike lockChild, this also blocks the insertion of any row that references the child. */
+/** Unlike lockChildren, this also blocks the insertion of any row that references the child. */
 export async function lockChildExclusively(db: DatabaseClient, childId: string): Promise<void> {
   await db.executeStatement(sql`SELECT FROM children WHERE id = ${childId} FOR UPDATE`);
 }

@@ -1,6 +1,8 @@
 import { DEPARTURE_ACCESS_DAYS, type ChildRetention, type RetentionPolicy } from "@nidelle/contracts";
-import sql from "sql-template-tag";
+import sql, { empty } from "sql-template-tag";
 import type { DatabaseClient } from "../../db/databaseClient";
+import { buildUuidArray } from "../../db/unnest";
+import { selectAccessibleChildIds, type AccessScope } from "../children/accessRepository";
 
 const RETENTION_SELECTION = sql`
   SELECT children.id, children.facility_id, children.erased_at, last_enrollment.end_date,
@@ -18,16 +20,19 @@ export function getChildRetention(db: DatabaseClient, childId: string, today: st
     FROM (${RETENTION_SELECTION}) AS retention WHERE id = ${childId}`);
 }
 
-/** Lists those of `childIds` whose last enrolled day is before `today`, or who are erased. */
-export function listDepartedChildren(
+/** Lists those of `childIds` to which the actor has access today or on `accessDate`. */
+export function listAccessibleChildStates(
   db: DatabaseClient,
+  scope: AccessScope,
   childIds: string[],
-  today: string,
-): Promise<{ id: string; erasedAt: string | null }[]> {
-  // The subquery hides the array's length from the planner, which would otherwise plan every write's check again.
+  accessDate?: string,
+): Promise<{ id: string; hasLeft: boolean; erasedAt: string | null }[]> {
   return db.queryRows(sql`
-    SELECT id, erased_at FROM (${RETENTION_SELECTION}) AS retention
-    WHERE id = ANY(ARRAY(SELECT unnest(${childIds}::uuid[]))) AND (end_date < ${today} OR erased_at IS NOT NULL)`);
+    SELECT id, coalesce(end_date < ${scope.today}, false) AS has_left, erased_at
+    FROM (${RETENTION_SELECTION}) AS retention
+    WHERE id = ANY(${buildUuidArray(childIds)}) AND id IN (
+      ${selectAccessibleChildIds(scope)}
+      ${accessDate ? sql`UNION ALL ${selectAccessibleChildIds({ ...scope, today: accessDate })}` : empty})`);
 }
 
 /** Lists the erased children whose retention period ended before `today`. */

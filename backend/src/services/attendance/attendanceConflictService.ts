@@ -8,9 +8,10 @@ import type {
 } from "@nidelle/contracts";
 import { assertFound, DomainError } from "../../domainError";
 import { buildConflictText } from "../../locales/attendance/attendanceNotifications";
+import { lockRecordForWrite } from "../../policies/childPolicy";
 import * as attendanceConflictRepository from "../../repositories/attendance/attendanceConflictRepository";
 import type { ChildDayKey } from "../../repositories/attendance/attendanceRepository";
-import { authorizeAndAuditChildWrite } from "../privacy/auditService";
+import { recordAuditEvent } from "../privacy/auditService";
 import { deleteNotifications, sendNotification } from "../notifications/notificationService";
 import { publishResourceChange } from "../operations/realtimeService";
 import type { ServiceContext } from "../serviceContext";
@@ -75,22 +76,26 @@ export function listConflicts(context: ServiceContext, query: ConflictListQuery)
   return attendanceConflictRepository.listConflicts(context.db, context.facility.id, query);
 }
 
+async function getConflict({ db, facility }: ServiceContext, conflictId: string): Promise<AttendanceConflict> {
+  const conflict = await attendanceConflictRepository.findConflict(db, facility.id, conflictId);
+  assertFound(conflict, "AttendanceConflict", conflictId);
+  return conflict;
+}
+
 export async function resolveConflict(
   context: ServiceContext,
   conflictId: string,
   { resolutionNote }: ResolveConflictInput,
 ): Promise<AttendanceConflict> {
-  const { db, facility, actor, clock } = context;
-  const resolution = { at: clock.getCurrentTime(), byUserId: actor.id, note: resolutionNote };
-  const wasOpen = await attendanceConflictRepository.resolveConflict(db, facility.id, conflictId, resolution);
-  const conflict = await attendanceConflictRepository.findConflict(db, facility.id, conflictId);
-  assertFound(conflict, "AttendanceConflict", conflictId);
-  if (!wasOpen) {
+  const { db, actor, clock } = context;
+  const { childId, resolvedAt } = await lockRecordForWrite(context, conflictId, getConflict);
+  if (resolvedAt) {
     throw new DomainError("STALE_VERSION", `AttendanceConflict id=${conflictId} is already resolved`);
   }
 
-  const { childId } = conflict;
-  await authorizeAndAuditChildWrite(context, { action: "attendance_conflict.resolved", childId, recordId: conflictId });
+  const resolution = { at: clock.getCurrentTime(), byUserId: actor.id, note: resolutionNote };
+  await attendanceConflictRepository.resolveConflict(db, conflictId, resolution);
+  await recordAuditEvent(context, { action: "attendance_conflict.resolved", childId, recordId: conflictId });
   await publishConflictChange(context);
-  return conflict;
+  return getConflict(context, conflictId);
 }

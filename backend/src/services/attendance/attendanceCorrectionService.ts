@@ -6,24 +6,24 @@ import {
   type CorrectAttendanceEventInput,
 } from "@nidelle/contracts";
 import { assertFound, DomainError } from "../../domainError";
-import { assertChildAccess } from "../../policies/childPolicy";
+import { lockChildForWrite } from "../../policies/childPolicy";
 import * as attendanceRepository from "../../repositories/attendance/attendanceRepository";
 import type { DayState } from "../../repositories/attendance/attendanceRepository";
-import { insertEvent, lockDay, recordDayChange } from "./attendanceDayService";
-import { assertDayEditable, assertNotInFuture, assertReplayAllowed, assertSequenceValid } from "./attendanceRules";
+import { insertEvent, recordDayChange } from "./attendanceDayService";
+import { assertDayEditable, assertNotInFuture, lockChildForReplay, assertSequenceValid } from "./attendanceRules";
 import { publishResourceChange } from "../operations/realtimeService";
 import type { ServiceContext } from "../serviceContext";
 
 /** An offline change can arrive after midnight. It then needs no manager, but only for the actor's own event. */
-async function assertChangeAllowed(
+async function lockChildForCorrection(
   context: ServiceContext,
   event: AttendanceEvent,
   { recordedOffline, correctionReason }: CancelAttendanceEventInput,
 ): Promise<void> {
   if (recordedOffline) {
-    await assertReplayAllowed(context, event);
+    await lockChildForReplay(context, event);
   } else {
-    await assertChildAccess(context, event.childId);
+    await lockChildForWrite(context, event.childId);
   }
   const isAuthorOrManager = event.byUserId === context.actor.id || context.actor.role === "manager";
   if (!(recordedOffline && isAuthorOrManager)) {
@@ -39,9 +39,9 @@ async function supersedeEvent(
 ): Promise<{ supersededEvent: AttendanceEvent; previousState: DayState }> {
   const event = await attendanceRepository.findEvent(context.db, eventId);
   assertFound(event, "AttendanceEvent", eventId);
-  await assertChangeAllowed(context, event, input);
+  await lockChildForCorrection(context, event, input);
 
-  const previousState = await lockDay(context, event);
+  const previousState = await attendanceRepository.getDayState(context.db, event);
   if (!previousState.events.some(({ id }) => id === event.id)) {
     throw new DomainError("STALE_VERSION", `AttendanceEvent id=${eventId} is already superseded`);
   }

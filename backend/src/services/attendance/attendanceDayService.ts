@@ -6,11 +6,10 @@ import {
 } from "@nidelle/contracts";
 import { DomainError } from "../../domainError";
 import * as attendanceRepository from "../../repositories/attendance/attendanceRepository";
-import type { ChildDayKey, DayState, NewAttendanceEvent } from "../../repositories/attendance/attendanceRepository";
-import * as childRepository from "../../repositories/children/childRepository";
+import type { DayState, NewAttendanceEvent } from "../../repositories/attendance/attendanceRepository";
 import * as overrideRequestRepository from "../../repositories/attendance/overrideRequestRepository";
 import { openConflict, reconcileUnmatchedDepartures } from "./attendanceConflictService";
-import { authorizeAndAuditChildWrite } from "../privacy/auditService";
+import { recordAuditEvent } from "../privacy/auditService";
 import * as missingChildService from "../notifications/missingChildService";
 import { publishEvent } from "../operations/realtimeService";
 import type { ServiceContext } from "../serviceContext";
@@ -23,12 +22,6 @@ interface DayChange {
   previousState: DayState;
   nextEvents: AttendanceEventSummary[];
   recordedOffline: boolean;
-}
-
-/** Locks the child, and returns the day's state. */
-export async function lockDay(context: ServiceContext, day: ChildDayKey): Promise<DayState> {
-  await childRepository.lockChild(context.db, day.childId);
-  return attendanceRepository.getDayState(context.db, day);
 }
 
 export async function insertEvent(
@@ -62,12 +55,7 @@ export async function recordDayChange(context: ServiceContext, change: DayChange
     await openConflict(context, recordId, "signed_period");
   }
 
-  await authorizeAndAuditChildWrite(context, {
-    action,
-    childId,
-    recordId,
-    details: recordedOffline ? { recordedOffline } : {},
-  });
+  await recordAuditEvent(context, { action, childId, recordId, details: recordedOffline ? { recordedOffline } : {} });
   if (previousState.hasMissingChildAlert) {
     await missingChildService.handleAttendanceChange(context, event);
   }

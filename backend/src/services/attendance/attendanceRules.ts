@@ -8,8 +8,7 @@ import {
   type AttendanceEventSummary,
 } from "@nidelle/contracts";
 import { DomainError } from "../../domainError";
-import { assertChildAccess } from "../../policies/childPolicy";
-import * as accessRepository from "../../repositories/children/accessRepository";
+import { lockChildForWrite } from "../../policies/childPolicy";
 import * as rosterRepository from "../../repositories/attendance/rosterRepository";
 import type { ServiceContext } from "../serviceContext";
 
@@ -35,13 +34,11 @@ export function assertDayEditable(context: ServiceContext, date: string, correct
 }
 
 /** Access on the event's date is sufficient: a substitute's device can reconnect after the assignment has ended. */
-export async function assertReplayAllowed(
+export async function lockChildForReplay(
   context: ServiceContext,
   { childId, date, at }: Pick<AttendanceEvent, "childId" | "date" | "at">,
 ): Promise<void> {
-  if (!(await accessRepository.findChildAccess(context.db, { actor: context.actor, today: date }, childId))) {
-    await assertChildAccess(context, childId);
-  }
+  await lockChildForWrite(context, childId, { accessDate: date });
   const ageMs = context.clock.getCurrentTime().getTime() - Date.parse(at);
   if (ageMs > MAX_OFFLINE_EVENT_AGE_MS) {
     throw new DomainError(

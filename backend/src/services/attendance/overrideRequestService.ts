@@ -8,13 +8,13 @@ import {
 } from "@nidelle/contracts";
 import { assertFound, DomainError } from "../../domainError";
 import { buildOverrideDecisionText, buildOverrideRequestText } from "../../locales/attendance/attendanceNotifications";
-import { assertChildAccess } from "../../policies/childPolicy";
+import { lockChildForWrite, lockRecordForWrite } from "../../policies/childPolicy";
+import * as attendanceRepository from "../../repositories/attendance/attendanceRepository";
 import * as overrideRequestRepository from "../../repositories/attendance/overrideRequestRepository";
 import * as rosterRepository from "../../repositories/attendance/rosterRepository";
-import { lockDay } from "./attendanceDayService";
 import { buildRestrictedPickupError } from "./attendanceRules";
 import * as attendanceService from "./attendanceService";
-import { authorizeAndAuditChildWrite } from "../privacy/auditService";
+import { recordAuditEvent } from "../privacy/auditService";
 import { sendNotification } from "../notifications/notificationService";
 import { publishResourceChange } from "../operations/realtimeService";
 import type { ServiceContext } from "../serviceContext";
@@ -22,7 +22,7 @@ import type { ServiceContext } from "../serviceContext";
 async function recordRequestChange(context: ServiceContext, request: OverrideRequest): Promise<void> {
   const { id: recordId, childId, status } = request;
   const action = `override_request.${status === "pending" ? "created" : status}` as const;
-  await authorizeAndAuditChildWrite(context, { action, childId, recordId });
+  await recordAuditEvent(context, { action, childId, recordId });
   await publishResourceChange(context, { resource: "attendance", childId, roles: STAFF_ROLES });
 }
 
@@ -39,11 +39,11 @@ export async function createRequest(
   { childId, pickupName }: CreateOverrideRequestInput,
 ): Promise<OverrideRequest> {
   const { db, actor, today: date } = context;
-  await assertChildAccess(context, childId);
+  await lockChildForWrite(context, childId);
   if (checkPickup(pickupName, await rosterRepository.getPickupRules(db, childId)) === "restricted") {
     throw buildRestrictedPickupError(childId, pickupName);
   }
-  const { events } = await lockDay(context, { childId, date });
+  const { events } = await attendanceRepository.getDayState(db, { childId, date });
   if (!deriveAttendanceDay(events).isPresent) {
     throw new DomainError("NOT_PRESENT", `Child id=${childId} has no open visit on date=${date}`);
   }
@@ -77,12 +77,11 @@ export async function closeRequest(
   requestId: string,
   input: CloseOverrideRequestInput,
 ): Promise<OverrideRequest> {
-  const { childId, date, pickupName, authorId } = await getRequest(context, requestId);
+  const currentRequest = await lockRecordForWrite(context, requestId, getRequest);
+  const { childId, date, pickupName, authorId } = currentRequest;
   if (input.status !== "cancelled" && context.actor.role !== "manager") {
     throw new DomainError("FORBIDDEN", `status=${input.status} requires role=manager`);
   }
-  const { events } = await lockDay(context, { childId, date });
-  const currentRequest = await getRequest(context, requestId);
   if (currentRequest.status !== "pending") {
     throw new DomainError("OVERRIDE_REQUEST_CLOSED", `Request id=${requestId} has status=${currentRequest.status}`);
   }
@@ -91,6 +90,7 @@ export async function closeRequest(
   await overrideRequestRepository.updateStatus(context.db, requestId, input.status);
   await recordRequestChange(context, request);
   if (input.status === "approved") {
+    const { events } = await attendanceRepository.getDayState(context.db, { childId, date });
     // The arrival can be ahead of the server's clock by the tolerated skew.
     const timesMs = [context.clock.getCurrentTime().getTime(), ...events.map((event) => Date.parse(event.at))];
     const at = new Date(Math.max(...timesMs)).toISOString();

@@ -1,10 +1,10 @@
 import { getFullName, normalizeText, type ReportPickupAttemptInput } from "@nidelle/contracts";
 import { DomainError } from "../../domainError";
 import { buildPickupAttemptText } from "../../locales/attendance/attendanceNotifications";
-import { assertChildAccess } from "../../policies/childPolicy";
+import { lockChildForWrite } from "../../policies/childPolicy";
 import * as childRepository from "../../repositories/children/childRepository";
 import { computeSha256 } from "../../utils/crypto";
-import { authorizeAndAuditChildWrite } from "../privacy/auditService";
+import { recordAuditEvent } from "../privacy/auditService";
 import { sendNotification } from "../notifications/notificationService";
 import { runInTransaction, type ServiceContext } from "../serviceContext";
 
@@ -13,11 +13,11 @@ const ALERT_INTERVAL_MS = 10 * 60_000;
 /** Alerts the managers that a restricted person came, once for each child, name and ALERT_INTERVAL_MS interval. */
 export async function reportAttempt(context: ServiceContext, input: ReportPickupAttemptInput): Promise<void> {
   const { childId, pickupName, at } = input;
-  await assertChildAccess(context, childId);
+  await lockChildForWrite(context, childId);
   const childName = getFullName(await childRepository.getChild(context.db, childId, context.today));
   const intervalIndex = Math.floor(Date.parse(at) / ALERT_INTERVAL_MS);
 
-  await authorizeAndAuditChildWrite(context, {
+  await recordAuditEvent(context, {
     action: "pickup.attempted",
     childId,
     recordId: childId,

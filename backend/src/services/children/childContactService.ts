@@ -1,10 +1,16 @@
 import type { AuditActionOf, ChildContact, CreateChildContactInput, UpdateChildContactInput } from "@nidelle/contracts";
 import { assertFound } from "../../domainError";
-import { assertChildrenAccess } from "../../policies/childPolicy";
+import { lockChildrenForWrite, lockRecordForWrite } from "../../policies/childPolicy";
 import * as childContactRepository from "../../repositories/children/childContactRepository";
 import { getOnlyItem } from "../../utils/arrays";
 import { recordChildChanges } from "./childService";
 import type { ServiceContext } from "../serviceContext";
+
+async function getContact(context: ServiceContext, contactId: string): Promise<ChildContact> {
+  const contact = await childContactRepository.findContact(context.db, context, contactId);
+  assertFound(contact, "Contact", contactId);
+  return contact;
+}
 
 async function recordContactChanges(
   context: ServiceContext,
@@ -25,7 +31,7 @@ export async function createContacts(
   inputs: CreateChildContactInput[],
 ): Promise<ChildContact[]> {
   const childIds = inputs.map(({ childId }) => childId);
-  await assertChildrenAccess(context, childIds);
+  await lockChildrenForWrite(context, childIds);
   const contacts = await childContactRepository.insertContacts(context.db, inputs);
   await recordContactChanges(context, "contact.created", contacts);
   return contacts;
@@ -40,15 +46,14 @@ export async function updateContact(
   contactId: string,
   input: UpdateChildContactInput,
 ): Promise<ChildContact> {
-  assertFound(await childContactRepository.findContact(context.db, context, contactId), "Contact", contactId);
+  await lockRecordForWrite(context, contactId, getContact);
   const contact = await childContactRepository.updateContact(context.db, contactId, input);
   await recordContactChanges(context, "contact.updated", [contact]);
   return contact;
 }
 
 export async function deleteContact(context: ServiceContext, contactId: string): Promise<void> {
-  const contact = await childContactRepository.findContact(context.db, context, contactId);
-  assertFound(contact, "Contact", contactId);
+  const contact = await lockRecordForWrite(context, contactId, getContact);
   await childContactRepository.deleteContact(context.db, contactId);
   await recordContactChanges(context, "contact.deleted", [contact]);
 }

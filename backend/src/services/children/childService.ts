@@ -11,7 +11,7 @@ import {
   type UpdateChildInput,
 } from "@nidelle/contracts";
 import { DomainError } from "../../domainError";
-import { assertChildAccess } from "../../policies/childPolicy";
+import { assertChildAccess, lockChildForWrite } from "../../policies/childPolicy";
 import { redactChildRecord } from "../../policies/guardianRedaction";
 import type { NewAuditEvent } from "../../repositories/privacy/auditRepository";
 import * as childContactRepository from "../../repositories/children/childContactRepository";
@@ -21,7 +21,7 @@ import * as guardianshipRepository from "../../repositories/children/guardianshi
 import * as pickupRestrictionRepository from "../../repositories/children/pickupRestrictionRepository";
 import * as registrationRepository from "../../repositories/paperwork/registrationRepository";
 import { getOnlyItem } from "../../utils/arrays";
-import { authorizeAndAuditChildWrites } from "../privacy/auditService";
+import { recordAuditEvents } from "../privacy/auditService";
 import * as enrollmentService from "./enrollmentService";
 import { publishResourceChange, publishResourceChanges } from "../operations/realtimeService";
 import type { ServiceContext } from "../serviceContext";
@@ -59,7 +59,7 @@ export async function recordChildChanges(
   context: ServiceContext,
   events: (NewAuditEvent & { childId: string })[],
 ): Promise<void> {
-  await authorizeAndAuditChildWrites(context, events);
+  await recordAuditEvents(context, events);
   await publishResourceChanges(
     context,
     events.map(({ childId }) => ({ resource: "children", childId })),
@@ -88,7 +88,7 @@ export async function createChild(context: ServiceContext, input: CreateChildInp
 }
 
 export async function recordChildUpdates(context: ServiceContext, childIds: string[], fields: string[]): Promise<void> {
-  await authorizeAndAuditChildWrites(
+  await recordAuditEvents(
     context,
     childIds.map((childId) => ({ action: "child.updated", childId, recordId: childId, details: { fields } })),
   );
@@ -101,8 +101,7 @@ export async function recordChildUpdates(context: ServiceContext, childIds: stri
 }
 
 export async function updateChild(context: ServiceContext, childId: string, input: UpdateChildInput): Promise<Child> {
-  await assertChildAccess(context, childId);
-  await childRepository.lockChild(context.db, childId);
+  await lockChildForWrite(context, childId);
   await enrollmentService.updateEnrollments(context, childId, input);
   await childRepository.updateChild(context.db, childId, input);
 

@@ -9,7 +9,7 @@ import {
   type UpdateChildInput,
 } from "@nidelle/contracts";
 import { DomainError } from "../../domainError";
-import { assertGroupsVisible, assertGroupVisible } from "../../policies/groupPolicy";
+import { lockActiveGroups } from "../../policies/groupPolicy";
 import * as childRepository from "../../repositories/children/childRepository";
 import type { NewChild } from "../../repositories/children/childRepository";
 import * as enrollmentRepository from "../../repositories/children/enrollmentRepository";
@@ -48,7 +48,7 @@ function buildFirstEnrollment(context: ServiceContext, child: NewChild): ChildEn
 export async function createFirstEnrollments(context: ServiceContext, children: NewChild[]): Promise<void> {
   const childIds = children.map(({ id }) => id);
   const groupIds = children.map(({ groupId }) => groupId);
-  await assertGroupsVisible(context, groupIds);
+  await lockActiveGroups(context, groupIds);
   const enrollments = children.map((child) => buildFirstEnrollment(context, child));
   await enrollmentRepository.replaceEnrollments(context.db, context.facility.id, enrollments);
   await enrollmentRepository.setScheduledAt(context.db, childIds, context.clock.getCurrentTime());
@@ -131,15 +131,6 @@ function applyEnrollmentChanges(
     : changeEnrollmentTerms(resizedEnrollments, input, effectiveDate);
 }
 
-/** Rejects an enrollment that continues on or after today in an archived group. */
-async function assertGroupsActive(context: ServiceContext, enrollments: Enrollment[]): Promise<void> {
-  for (const { groupId, endDate } of enrollments) {
-    if (endDate === null || endDate >= context.today) {
-      await assertGroupVisible(context, groupId);
-    }
-  }
-}
-
 /** Applies the enrollment fields of `input`. The caller holds the child's row lock. */
 export async function updateEnrollments(
   context: ServiceContext,
@@ -157,10 +148,10 @@ export async function updateEnrollments(
       ? applyEnrollmentChanges(context, child, input, enrollments)
       : [...enrollments, buildReturnEnrollment(context, child, input, returnDate)];
 
-  if (input.groupId) {
-    await assertGroupVisible(context, input.groupId);
-  }
-  await assertGroupsActive(context, nextEnrollments);
+  const groupIds = nextEnrollments
+    .filter(({ endDate }) => endDate === null || endDate >= context.today)
+    .map(({ groupId }) => groupId);
+  await lockActiveGroups(context, input.groupId ? [input.groupId, ...groupIds] : groupIds);
 
   if (!(await isScheduledToday(context, childId))) {
     await enrollmentRepository.setScheduledAt(context.db, [childId], context.clock.getCurrentTime());

@@ -6,8 +6,9 @@ import type {
   UpdateGuardianshipInput,
 } from "@nidelle/contracts";
 import { assertFound, DomainError } from "../../domainError";
-import { assertChildrenAccess } from "../../policies/childPolicy";
+import { lockChildForWrite, lockChildrenForWrite, lockRecordForWrite } from "../../policies/childPolicy";
 import * as guardianshipRepository from "../../repositories/children/guardianshipRepository";
+import * as facilityRepository from "../../repositories/facility/facilityRepository";
 import * as userRepository from "../../repositories/facility/userRepository";
 import { getOnlyItem } from "../../utils/arrays";
 import { isSameUuid } from "../../utils/uuids";
@@ -56,7 +57,7 @@ export async function createGuardianships(
 ): Promise<Guardianship[]> {
   const childIds = inputs.map(({ childId }) => childId);
   const userIds = inputs.map(({ userId }) => userId);
-  await assertChildrenAccess(context, childIds);
+  await lockChildrenForWrite(context, childIds);
   await assertGuardianUsers(context, userIds);
 
   const guardianships = await guardianshipRepository.insertGuardianships(context.db, context.facility.id, inputs);
@@ -77,6 +78,9 @@ export async function createGuardianship(
 
 export async function inviteGuardian(context: ServiceContext, input: InviteGuardianInput): Promise<Guardianship> {
   const { childId, relation, canPickUp, ...userInput } = input;
+  // inviteUser needs the facility's lock, which precedes the child's.
+  await facilityRepository.lockFacility(context.db, context.facility.id);
+  await lockChildForWrite(context, childId);
   const user =
     (await userRepository.findUserByEmail(context.db, context.facility.id, [
       { email: input.email, role: "guardian" },
@@ -92,14 +96,14 @@ export async function updateGuardianship(
   guardianshipId: string,
   input: UpdateGuardianshipInput,
 ): Promise<Guardianship> {
-  const guardianship = { ...(await getGuardianship(context, guardianshipId)), ...input };
+  const guardianship = { ...(await lockRecordForWrite(context, guardianshipId, getGuardianship)), ...input };
   await guardianshipRepository.updateGuardianship(context.db, guardianshipId, input);
   await recordGuardianshipChanges(context, "guardianship.updated", [guardianship]);
   return guardianship;
 }
 
 export async function deleteGuardianship(context: ServiceContext, guardianshipId: string): Promise<void> {
-  const guardianship = await getGuardianship(context, guardianshipId);
+  const guardianship = await lockRecordForWrite(context, guardianshipId, getGuardianship);
   await guardianshipRepository.deleteGuardianship(context.db, guardianshipId);
   await recordGuardianshipChanges(context, "guardianship.deleted", [guardianship]);
   await refreshAuthorizationSigners(context, [guardianship.childId]);

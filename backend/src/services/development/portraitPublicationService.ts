@@ -8,11 +8,12 @@ import { DomainError } from "../../domainError";
 import { PORTRAIT_TEXTS } from "../../locales/development/portraitTexts";
 import { buildPortraitPdfContent } from "../../pdf/development/portraitPdf";
 import { renderPdf } from "../../pdf/renderPdf";
+import { lockRecordForWrite } from "../../policies/childPolicy";
 import * as childRepository from "../../repositories/children/childRepository";
 import * as portraitRepository from "../../repositories/development/portraitRepository";
 import { closeDocument, createDocument } from "../documents/documentService";
 import { deleteNotifications, sendNotification } from "../notifications/notificationService";
-import { getPortrait, lockDraft, lockPortrait, recordPortraitChange } from "./portraitService";
+import { getPortrait, lockDraft, recordPortraitChange } from "./portraitService";
 import type { ServiceContext } from "../serviceContext";
 import { requestSignatures } from "../documents/signatureRequestService";
 import { signDocument } from "../documents/signatureService";
@@ -74,7 +75,7 @@ export async function publishPortrait(
 
 /** Makes a published portrait a draft again, and archives its signed PDF. */
 export async function withdrawPortrait(context: ServiceContext, portraitId: string): Promise<Portrait> {
-  const portrait = await lockPortrait(context, portraitId);
+  const portrait = await lockRecordForWrite(context, portraitId, getPortrait);
   if (!portrait.documentId) {
     return portrait;
   }

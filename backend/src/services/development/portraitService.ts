@@ -12,10 +12,10 @@ import {
   type UpdatePortraitInput,
 } from "@nidelle/contracts";
 import { assertFound, DomainError } from "../../domainError";
-import { assertChildAccess } from "../../policies/childPolicy";
+import { lockChildForWrite, lockRecordForWrite } from "../../policies/childPolicy";
 import * as observationRepository from "../../repositories/development/observationRepository";
 import * as portraitRepository from "../../repositories/development/portraitRepository";
-import { authorizeAndAuditChildWrite } from "../privacy/auditService";
+import { recordAuditEvent } from "../privacy/auditService";
 import { listFacilityDomains } from "./gridService";
 import { buildPortraitDraft } from "./portraitDraft";
 import { publishResourceChange } from "../operations/realtimeService";
@@ -26,7 +26,7 @@ export async function recordPortraitChange(
   action: AuditActionOf<"portrait">,
   { id, childId, status }: Portrait,
 ): Promise<void> {
-  await authorizeAndAuditChildWrite(context, { action, childId, recordId: id });
+  await recordAuditEvent(context, { action, childId, recordId: id });
   await publishResourceChange(context, {
     resource: "portraits",
     childId,
@@ -44,17 +44,12 @@ export async function getPortrait(context: ServiceContext, portraitId: string): 
   return portrait;
 }
 
-export async function lockPortrait(context: ServiceContext, portraitId: string): Promise<Portrait> {
-  await portraitRepository.lockPortrait(context.db, context.facility.id, portraitId);
-  return getPortrait(context, portraitId);
-}
-
 export async function lockDraft(
   context: ServiceContext,
   portraitId: string,
   expectedVersion?: number,
 ): Promise<Portrait> {
-  const portrait = await lockPortrait(context, portraitId);
+  const portrait = await lockRecordForWrite(context, portraitId, getPortrait);
   if (portrait.status === "published") {
     throw new DomainError("PORTRAIT_PUBLISHED", `Portrait id=${portraitId} has status=published`);
   }
@@ -77,7 +72,7 @@ export async function getPortraitProgress(context: ServiceContext, date = contex
 export async function createPortrait(context: ServiceContext, input: CreatePortraitInput): Promise<Portrait> {
   const { db, facility } = context;
   const { childId, periodStart, periodEnd } = input;
-  await assertChildAccess(context, childId);
+  await lockChildForWrite(context, childId);
   const startInstant = buildInstant(periodStart, "00:00", facility.timezone);
   const endInstant = buildInstant(addDays(periodEnd, 1), "00:00", facility.timezone);
   const observations = await observationRepository.listObservationsBetween(db, childId, startInstant, endInstant);

@@ -1,6 +1,6 @@
 import type { AuditActionOf, Authorization, AuthorizationDecision } from "@nidelle/contracts";
 import * as authorizationRepository from "../../repositories/documents/authorizationRepository";
-import { authorizeAndAuditChildWrite } from "../privacy/auditService";
+import { recordAuditEvent } from "../privacy/auditService";
 import { closeDocument } from "./documentService";
 import { publishResourceChange } from "../operations/realtimeService";
 import type { ServiceContext } from "../serviceContext";
@@ -10,7 +10,7 @@ export async function recordAuthorizationChange(
   action: AuditActionOf<"authorization">,
   { id, childId, kind }: Pick<Authorization, "id" | "childId" | "kind">,
 ): Promise<void> {
-  await authorizeAndAuditChildWrite(context, { action, childId, recordId: id, details: { kind } });
+  await recordAuditEvent(context, { action, childId, recordId: id, details: { kind } });
   if (kind === "photo") {
     // Photo consent determines what the other families see.
     await publishResourceChange(context, { resource: "media" });

@@ -9,7 +9,7 @@ import type {
 import { DomainError } from "../../domainError";
 import { buildAuthorizationPdfContent } from "../../pdf/documents/authorizationPdf";
 import { renderPdf } from "../../pdf/renderPdf";
-import { assertChildAccess } from "../../policies/childPolicy";
+import { assertChildAccess, lockChildrenForWrite, lockRecordForWrite } from "../../policies/childPolicy";
 import * as childRepository from "../../repositories/children/childRepository";
 import * as authorizationService from "./authorizationService";
 import type { ServiceContext } from "../serviceContext";
@@ -35,15 +35,16 @@ export async function createAuthorizations(
   context: ServiceContext,
   { childIds, terms, shouldSend }: CreateAuthorizationsInput,
 ): Promise<Page<Authorization>> {
-  const uniqueChildIds = new Set(childIds);
-  // Every child is checked first, because a rollback does not delete stored files.
-  for (const childId of uniqueChildIds) {
+  // Rendering precedes the locks, which would otherwise delay the attendance of a whole group.
+  const contentByChildId = new Map<string, authorizationService.AuthorizationContent>();
+  for (const childId of new Set(childIds)) {
     await assertChildAccess(context, childId);
+    contentByChildId.set(childId, await renderContent(context, childId, terms));
   }
 
+  await lockChildrenForWrite(context, childIds);
   const items: Authorization[] = [];
-  for (const childId of uniqueChildIds) {
-    const content = await renderContent(context, childId, terms);
+  for (const [childId, content] of contentByChildId) {
     items.push(
       await authorizationService.createAuthorization(context, { ...content, childId, kind: terms.kind, shouldSend }),
     );
@@ -56,7 +57,7 @@ export async function updateAuthorization(
   authorizationId: string,
   { terms }: UpdateAuthorizationInput,
 ): Promise<Authorization> {
-  const authorization = await authorizationService.getAuthorization(context, authorizationId);
+  const authorization = await lockRecordForWrite(context, authorizationId, authorizationService.getAuthorization);
   if (terms.kind !== authorization.kind) {
     throw new DomainError("VALIDATION_FAILED", `terms.kind must be ${authorization.kind}`);
   }

@@ -2,6 +2,7 @@ import { randomUUID } from "node:crypto";
 import type { Authorization, AuthorizationQuery, DocumentSource, Page } from "@nidelle/contracts";
 import { assertFound, DomainError } from "../../domainError";
 import type { RenderedPdf } from "../../pdf/renderPdf";
+import { lockRecordForWrite } from "../../policies/childPolicy";
 import { assertDocumentOpen } from "../../policies/documentPolicy";
 import * as authorizationRepository from "../../repositories/documents/authorizationRepository";
 import { recordAuthorizationChange, recordAuthorizationDecision } from "./authorizationDecisionService";
@@ -36,7 +37,7 @@ async function sendToGuardians(context: ServiceContext, documentId: string): Pro
   await requestSignatures(context, documentId, { signers: "guardians" });
 }
 
-/** Creates an authorization of any kind, with its document. The caller checks the actor's access to the child. */
+/** Creates an authorization of any kind, with its document. The caller has locked the child for writing. */
 export async function createAuthorization(context: ServiceContext, input: NewAuthorization): Promise<Authorization> {
   const { db, facility, clock } = context;
   const { childId, kind, title, expiresAt, file } = input;
@@ -81,7 +82,8 @@ export async function reviseAuthorization(
 
 /** Sends the request to each current guardian who has not received it. */
 export async function sendAuthorization(context: ServiceContext, authorizationId: string): Promise<Authorization> {
-  await sendToGuardians(context, (await getAuthorization(context, authorizationId)).documentId);
+  const { documentId } = await lockRecordForWrite(context, authorizationId, getAuthorization);
+  await sendToGuardians(context, documentId);
   return getAuthorization(context, authorizationId);
 }
 
@@ -94,7 +96,9 @@ export async function refreshAuthorizationSigners(context: ServiceContext, child
 
 /** Any current guardian can withdraw, including one who did not sign. */
 export async function withdrawAuthorization(context: ServiceContext, authorizationId: string): Promise<Authorization> {
-  const { documentId } = await getAuthorization(context, authorizationId);
+  const { documentId } = await lockRecordForWrite(context, authorizationId, getAuthorization, {
+    isAllowedAfterDeparture: true,
+  });
   const document = await lockDocument(context, documentId);
   assertDocumentOpen(document);
   if ((await getDocument(context, documentId)).signatures.length === 0) {
@@ -107,7 +111,7 @@ export async function withdrawAuthorization(context: ServiceContext, authorizati
 
 /** The authorization ends immediately. Its document remains among the archived documents. */
 export async function archiveAuthorization(context: ServiceContext, authorizationId: string): Promise<void> {
-  const authorization = await getAuthorization(context, authorizationId);
+  const authorization = await lockRecordForWrite(context, authorizationId, getAuthorization);
   await documentService.closeDocument(context, authorization.documentId, "archived");
   await authorizationRepository.archiveAuthorization(context.db, authorizationId, context.clock.getCurrentTime());
   await recordAuthorizationChange(context, "authorization.archived", authorization);

@@ -2,15 +2,15 @@
 
 import type { Document, SendDocumentInput, UpdateDocumentInput, UploadDocumentInput } from "@nidelle/contracts";
 import { DomainError } from "../../domainError";
-import { assertDocumentOpen, assertDocumentPermission, assertUploadAccess } from "../../policies/documentPolicy";
-import { lockDocument, sendDocumentNotification } from "./documentChangeService";
+import { assertDocumentOpen, assertDocumentPermission, authorizeUpload } from "../../policies/documentPolicy";
+import { lockDocument, lockDocumentForWrite, sendDocumentNotification } from "./documentChangeService";
 import { getDocument } from "./documentReadService";
 import * as documentService from "./documentService";
 import type { ServiceContext } from "../serviceContext";
 import { requestSignatures } from "./signatureRequestService";
 
 async function lockReadableDocument(context: ServiceContext, documentId: string): Promise<Document> {
-  await lockDocument(context, documentId);
+  await lockDocumentForWrite(context, documentId);
   return getDocument(context, documentId);
 }
 
@@ -18,7 +18,7 @@ export async function uploadDocument(
   context: ServiceContext,
   { mediaId, ...details }: UploadDocumentInput,
 ): Promise<Document> {
-  await assertUploadAccess(context, details);
+  await authorizeUpload(context, details);
   const documentId = await documentService.createDocument(context, { ...details, file: { uploadedMediaId: mediaId } });
   if (context.actor.role !== "manager") {
     await sendDocumentNotification(context, "uploaded", await lockDocument(context, documentId), {

@@ -1,18 +1,34 @@
 import { STAFF_ROLES, type AuditActionOf } from "@nidelle/contracts";
 import { assertFound } from "../../domainError";
 import { buildDocumentText, type DocumentEvent } from "../../locales/documents/documentNotifications";
+import { lockChildForWrite, type ChildWriteOptions } from "../../policies/childPolicy";
+import { getDocumentWriteOptions } from "../../policies/documentPolicy";
 import * as documentRepository from "../../repositories/documents/documentRepository";
 import type { LockedDocument } from "../../repositories/documents/documentRepository";
-import { authorizeAndAuditChildWrite } from "../privacy/auditService";
+import { recordAuditEvent } from "../privacy/auditService";
 import { sendNotification, type NotificationRequest } from "../notifications/notificationService";
 import { publishResourceChange } from "../operations/realtimeService";
 import type { FacilityContext, ServiceContext } from "../serviceContext";
+import { getDocument } from "./documentReadService";
 
-/** Serializes the changes to one document. It applies no access rule beyond the facility. */
+/** Serializes the changes to one document. The caller has checked access, and holds the lock of the document's child. */
 export async function lockDocument(context: FacilityContext, documentId: string): Promise<LockedDocument> {
   const document = await documentRepository.lockDocument(context.db, context.facility.id, documentId, context.today);
   assertFound(document, "Document", documentId);
   return document;
+}
+
+/** Starts a write that is addressed by `documentId`: locks the document's child, if any, then the document. */
+export async function lockDocumentForWrite(
+  context: ServiceContext,
+  documentId: string,
+  options?: ChildWriteOptions,
+): Promise<LockedDocument> {
+  const { ownerType, ownerId, kind } = await getDocument(context, documentId);
+  if (ownerType === "child") {
+    await lockChildForWrite(context, ownerId, { ...getDocumentWriteOptions(kind), ...options });
+  }
+  return lockDocument(context, documentId);
 }
 
 export async function recordDocumentChange(
@@ -22,7 +38,7 @@ export async function recordDocumentChange(
 ): Promise<void> {
   const { id, kind, version } = document;
   const childId = document.childId ?? undefined;
-  await authorizeAndAuditChildWrite(context, { action, childId, recordId: id, details: { kind, version } });
+  await recordAuditEvent(context, { action, childId, recordId: id, details: { kind, version } });
   await publishResourceChange(context, { resource: "documents", childId, roles: childId ? undefined : STAFF_ROLES });
 }
 

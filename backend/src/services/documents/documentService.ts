@@ -1,4 +1,4 @@
-// The operations that a source record applies to its document. The caller checks the actor's access to that record.
+// The operations that a source record applies to its document. The caller has locked that record for writing.
 
 import { assertDocumentOpen } from "../../policies/documentPolicy";
 import * as documentRepository from "../../repositories/documents/documentRepository";

@@ -8,6 +8,7 @@ import * as signerRepository from "../../repositories/documents/documentSignerRe
 import {
   getSignatureRequestKey,
   lockDocument,
+  lockDocumentForWrite,
   recordDocumentChange,
   sendDocumentNotification,
 } from "./documentChangeService";
@@ -98,7 +99,7 @@ export async function refreshGuardianSigners(context: ServiceContext, documentId
 
 export async function remindSigners(context: ServiceContext, documentId: string): Promise<void> {
   const { db, actor, clock, today } = context;
-  const document = await lockDocument(context, documentId);
+  const document = await lockDocumentForWrite(context, documentId);
   assertDocumentOpen(document);
   const recipients = (await signerRepository.listSigners(db, [document], today))
     .filter((signer) => signer.userId !== actor.id && isAwaitingResponse(signer))

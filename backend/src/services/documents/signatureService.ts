@@ -15,7 +15,7 @@ import * as signerRepository from "../../repositories/documents/documentSignerRe
 import { recordAuthorizationDecision } from "./authorizationDecisionService";
 import {
   getSignatureRequestKey,
-  lockDocument,
+  lockDocumentForWrite,
   recordDocumentChange,
   sendDocumentNotification,
 } from "./documentChangeService";
@@ -77,7 +77,7 @@ export async function signDocument(
   input: SignDocumentInput,
 ): Promise<Document> {
   const { db, actor, clock } = context;
-  const lockedDocument = await lockDocument(context, documentId);
+  const lockedDocument = await lockDocumentForWrite(context, documentId, { isAllowedAfterDeparture: true });
   const document = await getRequestedDocument(context, lockedDocument, input.version);
   if (isSignedByActor(context, document)) {
     return document;
@@ -110,7 +110,7 @@ export async function declineDocument(
   input: DeclineDocumentInput,
 ): Promise<Document> {
   const { db, actor, clock } = context;
-  const lockedDocument = await lockDocument(context, documentId);
+  const lockedDocument = await lockDocumentForWrite(context, documentId, { isAllowedAfterDeparture: true });
   const document = await getRequestedDocument(context, lockedDocument, input.version);
   if (isSignedByActor(context, document)) {
     throw new DomainError("DOCUMENT_ALREADY_SIGNED", `This user has signed document id=${documentId}`);

@@ -1,6 +1,5 @@
 import type { CreateGroupInput, Group, Page, PageQuery, UpdateGroupInput } from "@nidelle/contracts";
-import { DomainError } from "../../domainError";
-import { assertGroupVisible } from "../../policies/groupPolicy";
+import { assertFound, DomainError } from "../../domainError";
 import * as assignmentRepository from "../../repositories/facility/assignmentRepository";
 import * as groupRepository from "../../repositories/facility/groupRepository";
 import { getOnlyItem } from "../../utils/arrays";
@@ -27,9 +26,14 @@ export async function createGroup(context: ServiceContext, input: CreateGroupInp
   return getOnlyItem(await createGroups(context, [input]));
 }
 
+async function lockGroup(context: ServiceContext, groupId: string): Promise<groupRepository.CapacityHistory> {
+  const history = await groupRepository.lockGroup(context.db, context.facility.id, groupId);
+  assertFound(history, "Group", groupId);
+  return history;
+}
+
 export async function updateGroup(context: ServiceContext, groupId: string, input: UpdateGroupInput): Promise<Group> {
-  await assertGroupVisible(context, groupId);
-  const history = await groupRepository.lockCapacityHistory(context.db, groupId);
+  const history = await lockGroup(context, groupId);
   const pastCapacities = input.capacity
     ? buildPastValues(context, history.capacity, history.pastCapacities, input.effectiveDate)
     : undefined;
@@ -41,7 +45,7 @@ export async function updateGroup(context: ServiceContext, groupId: string, inpu
 
 /** The row is retained, because past enrollments and attendance events reference it. */
 export async function archiveGroup(context: ServiceContext, groupId: string): Promise<void> {
-  await assertGroupVisible(context, groupId);
+  await lockGroup(context, groupId);
   const childCount = await groupRepository.countGroupChildren(context.db, groupId, context.today);
   if (childCount > 0) {
     throw new DomainError("GROUP_NOT_EMPTY", `Group id=${groupId} has childCount=${childCount}; expected 0`);

@@ -1,6 +1,6 @@
 import type { CreateSubstitutionInput, Substitution } from "@nidelle/contracts";
 import { assertFound } from "../../domainError";
-import { assertGroupVisible } from "../../policies/groupPolicy";
+import { lockActiveGroups } from "../../policies/groupPolicy";
 import * as assignmentRepository from "../../repositories/facility/assignmentRepository";
 import type { ServiceContext } from "../serviceContext";
 import * as userService from "./userService";
@@ -10,7 +10,7 @@ export async function createSubstitution(
   input: CreateSubstitutionInput,
 ): Promise<Substitution> {
   userService.assertStaffUser(await userService.getUser(context, input.userId));
-  await assertGroupVisible(context, input.groupId);
+  await lockActiveGroups(context, [input.groupId]);
 
   const substitution = await assignmentRepository.insertSubstitution(context.db, context.facility.id, input);
   await userService.recordUserChange(context, "user.substitution_created", input.userId);

@@ -13,7 +13,7 @@ import {
   type UserRecord,
 } from "@nidelle/contracts";
 import { assertFound, DomainError } from "../../domainError";
-import { assertGroupVisible } from "../../policies/groupPolicy";
+import { lockActiveGroups } from "../../policies/groupPolicy";
 import * as accountRepository from "../../repositories/accounts/accountRepository";
 import * as assignmentRepository from "../../repositories/facility/assignmentRepository";
 import * as facilityRepository from "../../repositories/facility/facilityRepository";
@@ -75,9 +75,7 @@ async function assignGroups(context: ServiceContext, user: User, groupIds: strin
   if (groupIds.length > 0) {
     assertStaffUser(user);
   }
-  for (const groupId of groupIds) {
-    await assertGroupVisible(context, groupId);
-  }
+  await lockActiveGroups(context, groupIds);
   await assignmentRepository.replaceUndatedAssignments(context.db, user, groupIds);
 }
 

@@ -8,8 +8,8 @@ import {
   type PlannedGroupChange,
 } from "@nidelle/contracts";
 import { DomainError } from "../../domainError";
-import { assertChildrenAccess } from "../../policies/childPolicy";
-import { assertGroupsVisible } from "../../policies/groupPolicy";
+import { lockChildrenForWrite } from "../../policies/childPolicy";
+import { lockActiveGroups } from "../../policies/groupPolicy";
 import * as childRepository from "../../repositories/children/childRepository";
 import * as enrollmentRepository from "../../repositories/children/enrollmentRepository";
 import { isSameUuid } from "../../utils/uuids";
@@ -42,9 +42,8 @@ export async function changeGroups(
   }
   const childIds = changes.map(({ childId }) => childId);
   const groupIds = changes.map(({ groupId }) => groupId);
-  await assertChildrenAccess(context, childIds);
-  await assertGroupsVisible(context, groupIds);
-  await childRepository.lockChildren(db, childIds);
+  await lockChildrenForWrite(context, childIds);
+  await lockActiveGroups(context, groupIds);
   await assertEnrolledUntil(context, childIds, effectiveDate);
 
   const enrollments = await enrollmentRepository.listChildrenEnrollments(db, childIds);

@@ -1,12 +1,13 @@
 import type { CreateAllergyInput, RosterImportOptions, RosterImportResult, RosterImportRow } from "@nidelle/contracts";
-import { DomainError } from "../../domainError";
+import { assertFound, DomainError } from "../../domainError";
 import { buildChildKey, parseRoster } from "../../imports/parseRoster";
 import { findExistingAllergy, mergeGuardians, planImport, type FacilityRecords } from "../../imports/planImport";
-import { assertGroupVisible } from "../../policies/groupPolicy";
+import { lockChildrenForWrite } from "../../policies/childPolicy";
 import * as facilityRepository from "../../repositories/facility/facilityRepository";
 import * as groupRepository from "../../repositories/facility/groupRepository";
 import * as rosterImportRepository from "../../repositories/imports/rosterImportRepository";
 import * as userRepository from "../../repositories/facility/userRepository";
+import { isSameUuid } from "../../utils/uuids";
 import * as allergyService from "../meals/allergyService";
 import { recordAuditEvent } from "../privacy/auditService";
 import * as childContactService from "../children/childContactService";
@@ -30,13 +31,18 @@ async function prepareImport(
   content: Buffer,
   options: RosterImportOptions,
 ): Promise<PreparedImport> {
+  const groups = await groupRepository.listAllGroups(context.db, context);
   if (options.defaultGroupId) {
-    await assertGroupVisible(context, options.defaultGroupId);
+    assertFound(
+      groups.find(({ id }) => isSameUuid(id, options.defaultGroupId)) ?? null,
+      "Group",
+      options.defaultGroupId,
+    );
   }
   const roster = await parseRoster(content, context, options);
   const records: FacilityRecords = {
     facilityName: context.facility.name,
-    groups: await groupRepository.listAllGroups(context.db, context),
+    groups,
     children: await rosterImportRepository.listExistingChildren(context.db, context),
     erasedChildren: await rosterImportRepository.listErasedChildren(context.db, context.facility.id),
     guardians: await userRepository.listAllGuardians(context.db, context.facility.id),
@@ -154,6 +160,8 @@ export async function importRoster(
     throw new DomainError("IMPORT_HAS_ERRORS", `file has errorCount=${errors.length}; expected 0`, { errors });
   }
 
+  const existingChildIds = plan.rows.flatMap((row) => row.existingChildId ?? []);
+  await lockChildrenForWrite(context, existingChildIds);
   const rows = await createChildren(context, preparedImport);
   await addGuardians(context, rows, records);
   await addContacts(context, rows);

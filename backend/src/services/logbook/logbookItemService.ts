@@ -5,12 +5,11 @@ import {
   type SaveLogbookItemInput,
 } from "@nidelle/contracts";
 import { assertFound, DomainError } from "../../domainError";
-import { assertChildAccess } from "../../policies/childPolicy";
-import * as childRepository from "../../repositories/children/childRepository";
+import { lockChildForWrite } from "../../policies/childPolicy";
 import * as logbookItemRepository from "../../repositories/logbook/logbookItemRepository";
 import * as logbookTemplateRepository from "../../repositories/logbook/logbookTemplateRepository";
 import { assertNotInFuture } from "../attendance/attendanceRules";
-import { authorizeAndAuditChildWrite } from "../privacy/auditService";
+import { recordAuditEvent } from "../privacy/auditService";
 import { notifyLogbookStarted } from "./logbookNotificationService";
 import { publishResourceChange } from "../operations/realtimeService";
 import type { ServiceContext } from "../serviceContext";
@@ -61,9 +60,8 @@ export async function saveItem(
   input: SaveLogbookItemInput,
 ): Promise<LogbookItem> {
   const { childId } = input;
-  await assertChildAccess(context, childId);
+  await lockChildForWrite(context, childId);
   await assertItemValid(context, input);
-  await childRepository.lockChild(context.db, childId);
 
   const date = getLocalDate(input.at, context.facility.timezone);
   const row = { ...input, id: itemId, date, updatedAt: getWriteTime(context, input) };
@@ -76,7 +74,7 @@ export async function saveItem(
   }
   assertFound(await logbookItemRepository.upsertItem(context.db, context.actor, row), "Logbook item", itemId);
 
-  await authorizeAndAuditChildWrite(context, { action: "logbook_item.saved", childId, recordId: itemId });
+  await recordAuditEvent(context, { action: "logbook_item.saved", childId, recordId: itemId });
   await publishResourceChange(context, { resource: "logbook", childId });
   if (date === context.today) {
     await notifyLogbookStarted(context, childId);
@@ -86,13 +84,12 @@ export async function saveItem(
 
 /** Succeeds when the child has no such item, because a queued deletion replaces the item's unsent creation. */
 export async function deleteItem(context: ServiceContext, itemId: string, childId: string): Promise<void> {
-  await assertChildAccess(context, childId);
-  await childRepository.lockChild(context.db, childId);
+  await lockChildForWrite(context, childId);
   const revision = await logbookItemRepository.findRevision(context.db, context, itemId);
   if (revision?.childId !== childId) {
     return;
   }
   await logbookItemRepository.deleteItem(context.db, itemId, context.actor.id, context.clock.getCurrentTime());
-  await authorizeAndAuditChildWrite(context, { action: "logbook_item.deleted", childId, recordId: itemId });
+  await recordAuditEvent(context, { action: "logbook_item.deleted", childId, recordId: itemId });
   await publishResourceChange(context, { resource: "logbook", childId });
 }

@@ -1,14 +1,14 @@
 import { isDeepStrictEqual } from "node:util";
 import { getSeverityRank, type Allergy, type CreateAllergyInput, type UpdateAllergyInput } from "@nidelle/contracts";
 import { assertFound } from "../../domainError";
-import { assertChildrenAccess } from "../../policies/childPolicy";
+import { lockChildrenForWrite, lockRecordForWrite } from "../../policies/childPolicy";
 import * as allergyRepository from "../../repositories/meals/allergyRepository";
 import { getOnlyItem } from "../../utils/arrays";
 import { recordDietaryChange, recordDietaryChanges, type DietaryChangeOptions } from "./safetyProfileService";
 import type { ServiceContext } from "../serviceContext";
 
-async function lockAllergy(context: ServiceContext, allergyId: string): Promise<Allergy> {
-  const allergy = await allergyRepository.lockAllergy(context.db, context, allergyId);
+async function getAllergy(context: ServiceContext, allergyId: string): Promise<Allergy> {
+  const allergy = await allergyRepository.findAllergy(context.db, context, allergyId);
   assertFound(allergy, "Allergy", allergyId);
   return allergy;
 }
@@ -33,7 +33,7 @@ export async function createAllergies(
   options: DietaryChangeOptions = {},
 ): Promise<Allergy[]> {
   const childIds = inputs.map(({ childId }) => childId);
-  await assertChildrenAccess(context, childIds);
+  await lockChildrenForWrite(context, childIds);
   const records = await allergyRepository.insertAllergies(context.db, context.facility.id, inputs);
   await recordDietaryChanges(
     context,
@@ -55,7 +55,7 @@ export async function updateAllergy(
   allergyId: string,
   input: UpdateAllergyInput,
 ): Promise<Allergy> {
-  const previousRecord = await lockAllergy(context, allergyId);
+  const previousRecord = await lockRecordForWrite(context, allergyId, getAllergy);
   const editedAllergy = { ...previousRecord, ...input };
   if (isDeepStrictEqual(editedAllergy, previousRecord)) {
     return previousRecord;
@@ -76,7 +76,7 @@ export async function updateAllergy(
 
 /** Deletes the allergy for a manager, and only requests its removal for a guardian. */
 export async function removeAllergy(context: ServiceContext, allergyId: string): Promise<{ isDeleted: boolean }> {
-  const record = await lockAllergy(context, allergyId);
+  const record = await lockRecordForWrite(context, allergyId, getAllergy);
   if (context.actor.role !== "manager") {
     await setRemovalRequested(context, record, true);
     return { isDeleted: false };
@@ -87,5 +87,5 @@ export async function removeAllergy(context: ServiceContext, allergyId: string):
 }
 
 export async function cancelAllergyRemoval(context: ServiceContext, allergyId: string): Promise<void> {
-  await setRemovalRequested(context, await lockAllergy(context, allergyId), false);
+  await setRemovalRequested(context, await lockRecordForWrite(context, allergyId, getAllergy), false);
 }

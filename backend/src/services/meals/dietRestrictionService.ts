@@ -1,13 +1,13 @@
 import type { CreateDietRestrictionInput, DietRestriction, DietRestrictionFieldValues } from "@nidelle/contracts";
 import { assertFound } from "../../domainError";
-import { assertChildrenAccess } from "../../policies/childPolicy";
+import { lockChildrenForWrite, lockRecordForWrite } from "../../policies/childPolicy";
 import * as dietRestrictionRepository from "../../repositories/meals/dietRestrictionRepository";
 import { getOnlyItem } from "../../utils/arrays";
 import { recordDietaryChange, recordDietaryChanges, type DietaryChangeOptions } from "./safetyProfileService";
 import type { ServiceContext } from "../serviceContext";
 
-async function lockDietRestriction(context: ServiceContext, restrictionId: string): Promise<DietRestriction> {
-  const restriction = await dietRestrictionRepository.lockDietRestriction(context.db, context, restrictionId);
+async function getDietRestriction(context: ServiceContext, restrictionId: string): Promise<DietRestriction> {
+  const restriction = await dietRestrictionRepository.findDietRestriction(context.db, context, restrictionId);
   assertFound(restriction, "DietRestriction", restrictionId);
   return restriction;
 }
@@ -34,7 +34,7 @@ export async function createDietRestrictions(
   options: DietaryChangeOptions = {},
 ): Promise<DietRestriction[]> {
   const childIds = inputs.map(({ childId }) => childId);
-  await assertChildrenAccess(context, childIds);
+  await lockChildrenForWrite(context, childIds);
   const records = await dietRestrictionRepository.insertDietRestrictions(context.db, context.facility.id, inputs);
   await recordDietaryChanges(
     context,
@@ -56,7 +56,7 @@ export async function updateDietRestriction(
   restrictionId: string,
   { description }: DietRestrictionFieldValues,
 ): Promise<DietRestriction> {
-  const previousRecord = await lockDietRestriction(context, restrictionId);
+  const previousRecord = await lockRecordForWrite(context, restrictionId, getDietRestriction);
   if (description === previousRecord.description) {
     return previousRecord;
   }
@@ -74,7 +74,7 @@ export async function removeDietRestriction(
   context: ServiceContext,
   restrictionId: string,
 ): Promise<{ isDeleted: boolean }> {
-  const record = await lockDietRestriction(context, restrictionId);
+  const record = await lockRecordForWrite(context, restrictionId, getDietRestriction);
   if (context.actor.role !== "manager") {
     await setRemovalRequested(context, record, true);
     return { isDeleted: false };
@@ -85,5 +85,5 @@ export async function removeDietRestriction(
 }
 
 export async function cancelDietRestrictionRemoval(context: ServiceContext, restrictionId: string): Promise<void> {
-  await setRemovalRequested(context, await lockDietRestriction(context, restrictionId), false);
+  await setRemovalRequested(context, await lockRecordForWrite(context, restrictionId, getDietRestriction), false);
 }

@@ -11,11 +11,10 @@ import {
   type SafetyProfile,
 } from "@nidelle/contracts";
 import { assertFound, DomainError } from "../../domainError";
-import { assertChildAccess } from "../../policies/childPolicy";
-import * as childRepository from "../../repositories/children/childRepository";
+import { lockChildForWrite, lockRecordForWrite } from "../../policies/childPolicy";
 import * as mealCheckRepository from "../../repositories/meals/mealCheckRepository";
 import * as safetyProfileRepository from "../../repositories/meals/safetyProfileRepository";
-import { authorizeAndAuditChildWrite } from "../privacy/auditService";
+import { recordAuditEvent } from "../privacy/auditService";
 import * as mealService from "./mealService";
 import { publishResourceChange } from "../operations/realtimeService";
 import type { ServiceContext } from "../serviceContext";
@@ -56,7 +55,7 @@ async function recordCheckChange(
   check: MealCheck,
 ): Promise<void> {
   const { id, childId, mealId, substitution, ingredientsChecked } = check;
-  await authorizeAndAuditChildWrite(context, {
+  await recordAuditEvent(context, {
     action,
     childId,
     recordId: id,
@@ -71,9 +70,8 @@ export async function createMealCheck(
   input: CreateMealCheckInput,
 ): Promise<MealCheck> {
   const { childId } = input;
-  await assertChildAccess(context, childId);
   // With both locks held, a concurrent change either commits first and is evaluated here, or waits and voids the check.
-  await childRepository.lockChild(context.db, childId);
+  await lockChildForWrite(context, childId);
   const meal = await mealService.lockMeal(context, mealId, input.mealVersion);
   const profile = await safetyProfileRepository.getProfile(context.db, childId);
   assertCheckValid(input, profile, meal);
@@ -94,8 +92,14 @@ export async function createMealCheck(
   return check;
 }
 
-export async function cancelMealCheck(context: ServiceContext, checkId: string): Promise<void> {
-  const check = await mealCheckRepository.cancelCheck(context.db, context, checkId);
+async function getValidCheck(context: ServiceContext, checkId: string): Promise<MealCheck> {
+  const check = await mealCheckRepository.findValidCheck(context.db, context, checkId);
   assertFound(check, "MealCheck", checkId);
+  return check;
+}
+
+export async function cancelMealCheck(context: ServiceContext, checkId: string): Promise<void> {
+  const check = await lockRecordForWrite(context, checkId, getValidCheck);
+  await mealCheckRepository.cancelCheck(context.db, checkId);
   await recordCheckChange(context, "meal_check.cancelled", check);
 }

@@ -13,6 +13,7 @@ import {
 } from "@nidelle/contracts";
 import { assertFound, DomainError } from "../../domainError";
 import { buildMealRecheckText } from "../../locales/meals/mealNotifications";
+import { lockChildrenForWrite } from "../../policies/childPolicy";
 import * as mealCheckRepository from "../../repositories/meals/mealCheckRepository";
 import * as mealRepository from "../../repositories/meals/mealRepository";
 import * as safetyProfileRepository from "../../repositories/meals/safetyProfileRepository";
@@ -52,6 +53,13 @@ export async function createMeal(context: ServiceContext, input: CreateMealInput
   return meal;
 }
 
+/** A change to a meal voids its checks, which are records of their children. */
+async function lockCheckedChildren(context: ServiceContext, mealId: string): Promise<void> {
+  const checks = await mealCheckRepository.listLatestChecks(context.db, context, [mealId]);
+  const childIds = checks.map(({ childId }) => childId);
+  await lockChildrenForWrite(context, childIds, { isAllowedAfterErasure: true });
+}
+
 async function voidMealChecks(context: ServiceContext, meal: Meal): Promise<void> {
   const voidedChecks = await mealCheckRepository.voidMealChecks(context.db, meal.id);
   const childIds = voidedChecks.map((check) => check.childId);
@@ -72,6 +80,7 @@ export async function updateMeal(
   mealId: string,
   { version, ...changes }: UpdateMealInput,
 ): Promise<Meal> {
+  await lockCheckedChildren(context, mealId);
   const previousMeal = await lockMeal(context, mealId, version);
   if (isDeepStrictEqual({ ...previousMeal, ...changes }, previousMeal)) {
     return previousMeal;
@@ -88,6 +97,7 @@ export async function updateMeal(
 
 /** The row and its checks are retained, as the record of what was served. */
 export async function archiveMeal(context: ServiceContext, mealId: string): Promise<void> {
+  await lockCheckedChildren(context, mealId);
   const meal = await lockMeal(context, mealId);
   await mealRepository.archiveMeal(context.db, mealId, context.clock.getCurrentTime());
   await voidMealChecks(context, meal);

@@ -21,7 +21,7 @@ import * as childRepository from "../../repositories/children/childRepository";
 import * as mealCheckRepository from "../../repositories/meals/mealCheckRepository";
 import * as safetyProfileRepository from "../../repositories/meals/safetyProfileRepository";
 import { groupItems } from "../../utils/arrays";
-import { authorizeAndAuditChildWrites } from "../privacy/auditService";
+import { recordAuditEvents } from "../privacy/auditService";
 import { sendNotification } from "../notifications/notificationService";
 import { publishResourceChange, publishResourceChanges } from "../operations/realtimeService";
 import type { ServiceContext } from "../serviceContext";
@@ -115,7 +115,7 @@ export async function recordDietaryChanges(context: ServiceContext, changes: Die
     changesByChildId.get(id)?.some(({ changeKind }) => CHECK_VOIDING_CHANGE_KINDS.includes(changeKind)),
   );
   await voidChildChecks(context, childrenToRecheck);
-  await authorizeAndAuditChildWrites(context, changes.map(buildAuditEvent));
+  await recordAuditEvents(context, changes.map(buildAuditEvent));
   for (const child of children) {
     for (const change of changesByChildId.get(child.id) ?? []) {
       if (change.shouldNotify ?? true) {

@@ -7,7 +7,7 @@ import type {
   TaggingOptions,
 } from "@nidelle/contracts";
 import { assertFound, DomainError } from "../../domainError";
-import { assertChildAccess } from "../../policies/childPolicy";
+import { assertChildAccess, lockChildrenForWrite } from "../../policies/childPolicy";
 import { assertChildrenTaggable, assertGroupShareable } from "../../policies/mediaPolicy";
 import * as galleryRepository from "../../repositories/media/galleryRepository";
 import * as mediaRepository from "../../repositories/media/mediaRepository";
@@ -39,7 +39,7 @@ export async function getTaggingOptions(context: ServiceContext): Promise<Taggin
 }
 
 async function lockEditableItem(context: ServiceContext, mediaId: string): Promise<MediaDetails> {
-  await galleryRepository.lockItem(context.db, context.facility.id, mediaId);
+  await mediaRepository.lockMedia(context.db, context.facility.id, [mediaId]);
   const item = await getMediaDetails(context, mediaId);
   if (!item.canEdit) {
     throw new DomainError("FORBIDDEN", `Media id=${mediaId} is not a gallery item that this user can edit`);
@@ -53,9 +53,10 @@ export async function updateGalleryItem(
   mediaId: string,
   input: GalleryItemInput,
 ): Promise<MediaDetails> {
-  const item = await lockEditableItem(context, mediaId);
   const { childIds, groupId, caption } = input;
   await assertChildrenTaggable(context, childIds);
+  await lockChildrenForWrite(context, childIds);
+  const item = await lockEditableItem(context, mediaId);
   if (groupId && groupId !== item.groupId) {
     await assertGroupShareable(context, groupId);
   }

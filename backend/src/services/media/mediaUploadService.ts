@@ -5,6 +5,7 @@ import { hasCompleteTags, MEDIA_KINDS_BY_PURPOSE, type Media, type UploadMediaIn
 import { DomainError } from "../../domainError";
 import { NEW_MEDIA_TEXTS } from "../../locales/media/mediaNotifications";
 import { processUpload, type ProcessedUpload, type ReceivedUpload } from "../../media/uploadProcessing";
+import { lockChildrenForWrite } from "../../policies/childPolicy";
 import { assertUploadAllowed } from "../../policies/mediaPolicy";
 import * as mediaAccessRepository from "../../repositories/media/mediaAccessRepository";
 import * as mediaRepository from "../../repositories/media/mediaRepository";
@@ -45,6 +46,7 @@ async function notifyTaggedFamilies(context: ServiceContext, mediaId: string): P
 
 /** A repeat of an upload with the same client-generated id returns the existing item. */
 async function recordUpload(context: ServiceContext, newMedia: NewMedia, childIds: string[]): Promise<Media> {
+  await lockChildrenForWrite(context, childIds, { isAllowedAfterDeparture: true });
   const media = await mediaRepository.insertMedia(context.db, newMedia);
   if (!media) {
     const identicalUpload = await mediaRepository.findIdenticalUpload(context.db, newMedia);

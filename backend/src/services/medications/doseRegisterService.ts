@@ -2,7 +2,7 @@ import { MAX_REGISTER_DOSE_COUNT, type CreateDoseRegisterInput, type Document } 
 import { DomainError } from "../../domainError";
 import { buildDoseRegisterPdfContent } from "../../pdf/medications/doseRegisterPdf";
 import { renderPdf } from "../../pdf/renderPdf";
-import { assertChildAccess } from "../../policies/childPolicy";
+import { lockChildForWrite } from "../../policies/childPolicy";
 import * as childRepository from "../../repositories/children/childRepository";
 import * as doseRepository from "../../repositories/medications/medicationDoseRepository";
 import { getDocument } from "../documents/documentReadService";
@@ -13,7 +13,7 @@ export async function createDoseRegister(context: ServiceContext, input: CreateD
   const { db, actor, facility, today } = context;
   const { childId, from, to } = input;
   if (childId) {
-    await assertChildAccess(context, childId);
+    await lockChildForWrite(context, childId, { isAllowedAfterErasure: true });
   } else if (actor.role !== "manager") {
     throw new DomainError("FORBIDDEN", `childId is required for role=${actor.role}`);
   }

@@ -13,7 +13,7 @@ function getDueTime({ clock, facility }: FacilityContext, medication: Medication
 
 async function sendDoseReminder(context: FacilityContext, { id, childId }: Medication): Promise<void> {
   // A dose takes the same lock, so no reminder follows a dose that was recorded after the list was read.
-  await childRepository.lockChild(context.db, childId);
+  await childRepository.lockChildren(context.db, context.facility.id, [childId]);
   const medication = await medicationRepository.getMedication(context.db, id, context.today);
   const dueTime = getDueTime(context, medication);
   if (!dueTime) {

@@ -11,10 +11,10 @@ import {
 } from "@nidelle/contracts";
 import { assertFound, DomainError } from "../../domainError";
 import { buildDoseChangeText, type DoseChangeKind } from "../../locales/medications/medicationNotifications";
-import * as childRepository from "../../repositories/children/childRepository";
+import { lockRecordForWrite } from "../../policies/childPolicy";
 import * as doseRepository from "../../repositories/medications/medicationDoseRepository";
 import * as medicationRepository from "../../repositories/medications/medicationRepository";
-import { authorizeAndAuditChildWrite } from "../privacy/auditService";
+import { recordAuditEvent } from "../privacy/auditService";
 import * as medicationService from "./medicationService";
 import { sendNotification } from "../notifications/notificationService";
 import { publishResourceChange } from "../operations/realtimeService";
@@ -84,7 +84,7 @@ async function recordDoseChange(
 ): Promise<MedicationDose> {
   const dose = await getDose(context, doseId);
   const { childId, medicationId } = dose;
-  await authorizeAndAuditChildWrite(context, { action: `medication_dose.${changeKind}`, childId, recordId: doseId });
+  await recordAuditEvent(context, { action: `medication_dose.${changeKind}`, childId, recordId: doseId });
   await sendNotification(context, {
     recipients: "guardians",
     childId,
@@ -121,12 +121,10 @@ export async function cancelDose(
   { reason }: CancelDoseInput,
 ): Promise<MedicationDose> {
   const { db, actor, clock } = context;
-  const { childId, byUserId } = await getDose(context, doseId);
+  const { byUserId, cancelledAt } = await lockRecordForWrite(context, doseId, getDose);
   if (actor.role !== "manager" && actor.id !== byUserId) {
     throw new DomainError("FORBIDDEN", `Dose id=${doseId} can be cancelled only by its author or a manager`);
   }
-  await childRepository.lockChild(db, childId);
-  const { cancelledAt } = await getDose(context, doseId);
   if (cancelledAt) {
     throw new DomainError("DOSE_ALREADY_CANCELLED", `Dose id=${doseId} has cancelledAt=${cancelledAt}`);
   }

@@ -11,12 +11,12 @@ import {
   type UpdateConversationInput,
 } from "@nidelle/contracts";
 import { assertFound, DomainError } from "../../domainError";
-import { assertChildAccess } from "../../policies/childPolicy";
+import { assertChildAccess, lockChildForWrite } from "../../policies/childPolicy";
 import * as conversationPolicy from "../../policies/conversationPolicy";
 import * as conversationMemberRepository from "../../repositories/messages/conversationMemberRepository";
 import * as conversationRepository from "../../repositories/messages/conversationRepository";
 import type { ConversationRow } from "../../repositories/messages/conversationRepository";
-import { authorizeAndAuditChildWrite } from "../privacy/auditService";
+import { recordAuditEvent } from "../privacy/auditService";
 import * as messageNotificationService from "./messageNotificationService";
 import { publishEvent, publishResync, publishUserResourceChange } from "../operations/realtimeService";
 import type { ServiceContext } from "../serviceContext";
@@ -27,7 +27,7 @@ async function recordConversationChange(
   { id, childId }: ConversationRow,
   details?: { memberIds: string[] },
 ): Promise<void> {
-  await authorizeAndAuditChildWrite(context, { action, recordId: id, childId: childId ?? undefined, details });
+  await recordAuditEvent(context, { action, recordId: id, childId: childId ?? undefined, details });
   await publishEvent(
     context,
     { kind: "conversation", conversationId: id },
@@ -35,12 +35,9 @@ async function recordConversationChange(
   );
 }
 
-async function assertScopeAllowed(context: ServiceContext, { kind, childId }: ConversationScope): Promise<void> {
-  if (kind === "team" && !isStaff(context.actor)) {
+function assertKindAllowed({ actor }: ServiceContext, { kind }: ConversationScope): void {
+  if (kind === "team" && !isStaff(actor)) {
     throw new DomainError("FORBIDDEN", "kind=team requires role=manager|educator");
-  }
-  if (childId) {
-    await assertChildAccess(context, childId);
   }
 }
 
@@ -58,7 +55,10 @@ export async function listRecipients(
   context: ServiceContext,
   query: ConversationRecipientQuery,
 ): Promise<Page<ConversationMember>> {
-  await assertScopeAllowed(context, query);
+  assertKindAllowed(context, query);
+  if (query.childId) {
+    await assertChildAccess(context, query.childId);
+  }
   const roles = conversationPolicy.getRecipientRoles(context);
   return conversationMemberRepository.listRecipients(context.db, context, roles, query);
 }
@@ -68,7 +68,10 @@ export async function createConversation(
   input: CreateConversationInput,
 ): Promise<Conversation> {
   const { db, actor, facility } = context;
-  await assertScopeAllowed(context, input);
+  assertKindAllowed(context, input);
+  if (input.childId) {
+    await lockChildForWrite(context, input.childId, { isAllowedAfterDeparture: true });
+  }
 
   const { kind, childId = null, title = "", includesEducators = !isStaff(actor) } = input;
   const row = await conversationRepository.insertConversation(

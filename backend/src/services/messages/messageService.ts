@@ -2,6 +2,7 @@ import { isStaff, type Message, type Page, type PageQuery, type SendMessageInput
 import { assertFound } from "../../domainError";
 import * as conversationPolicy from "../../policies/conversationPolicy";
 import { assertMediaTagged } from "../../policies/mediaPolicy";
+import * as mediaRepository from "../../repositories/media/mediaRepository";
 import * as conversationMemberRepository from "../../repositories/messages/conversationMemberRepository";
 import * as messageRepository from "../../repositories/messages/messageRepository";
 import { recordAuditEvent } from "../privacy/auditService";
@@ -58,10 +59,11 @@ export async function deleteMessage(context: ServiceContext, messageId: string):
   if (message.isDeleted) {
     return;
   }
+  const mediaIds = message.attachmentId ? [message.attachmentId] : [];
+  await conversationPolicy.lockOwnConversation(context, message.conversationId);
+  await mediaRepository.lockMedia(context.db, context.facility.id, mediaIds);
   await messageRepository.markMessageDeleted(context.db, messageId, context.clock.getCurrentTime());
-  if (message.attachmentId) {
-    await mediaService.deleteMedia(context, [message.attachmentId]);
-  }
+  await mediaService.deleteMedia(context, mediaIds);
   await recordAuditEvent(context, { action: "message.deleted", recordId: messageId });
   await publishMessage(context, "message.deleted", message);
 }

@@ -7,11 +7,12 @@ import {
 } from "@nidelle/contracts";
 import { assertFound } from "../../domainError";
 import * as texts from "../../locales/notifications/missingChildNotifications";
+import { lockRecordForWrite } from "../../policies/childPolicy";
 import type { ChildDayKey } from "../../repositories/attendance/attendanceRepository";
 import * as childRepository from "../../repositories/children/childRepository";
 import * as enrollmentRepository from "../../repositories/children/enrollmentRepository";
 import * as missingChildRepository from "../../repositories/notifications/missingChildRepository";
-import { authorizeAndAuditChildWrite } from "../privacy/auditService";
+import { recordAuditEvent } from "../privacy/auditService";
 import { listChildDays, type ChildDay } from "../attendance/childDayService";
 import { sendNotification, type NotificationRequest } from "./notificationService";
 import { publishResourceChange } from "../operations/realtimeService";
@@ -60,7 +61,7 @@ async function notifyGuardians(
 async function raiseAlert(context: FacilityContext, dayKey: ChildDayKey): Promise<void> {
   const { childId, date } = dayKey;
   // Attendance and absence writes take the same lock, so the status read below is final for this transaction.
-  await childRepository.lockChild(context.db, childId);
+  await childRepository.lockChildren(context.db, context.facility.id, [childId]);
   const childDay = await findChildDay(context, dayKey);
   const existingAlert = await missingChildRepository.findAlertState(context.db, dayKey);
   if (existingAlert || !childDay || !isAlertDue(context, childDay)) {
@@ -125,19 +126,24 @@ export async function handleAttendanceChange(context: ServiceContext, event: Att
   }
 }
 
+async function getCurrentAlert(context: ServiceContext, alertId: string): Promise<MissingChildAlert> {
+  const alert = await missingChildRepository.findCurrentAlert(context.db, context, alertId);
+  assertFound(alert, "MissingChildAlert", alertId);
+  return alert;
+}
+
 export async function updateAlert(
   context: ServiceContext,
   alertId: string,
   { isResolved }: UpdateMissingChildAlertInput,
 ): Promise<MissingChildAlert> {
   const { db, actor, clock } = context;
-  const alert = await missingChildRepository.findCurrentAlert(db, context, alertId);
-  assertFound(alert, "MissingChildAlert", alertId);
+  const alert = await lockRecordForWrite(context, alertId, getCurrentAlert);
 
   const resolution = isResolved ? { at: clock.getCurrentTime(), byUserId: actor.id } : null;
   await missingChildRepository.setAlertResolution(db, alertId, resolution);
   const action = isResolved ? "missing_child.resolved" : "missing_child.reopened";
-  await authorizeAndAuditChildWrite(context, { action, childId: alert.childId, recordId: alertId });
+  await recordAuditEvent(context, { action, childId: alert.childId, recordId: alertId });
   await publishResourceChange(context, { resource: "home", childId: alert.childId });
   return { ...alert, resolvedAt: resolution?.at.toISOString() ?? null, resolvedByUserName: resolution && actor.name };
 }

@@ -14,7 +14,7 @@ import * as contributionRepository from "../../repositories/paperwork/contributi
 import { createRelatedDocument, getApplication } from "./contributionService";
 import { addDocumentVersion } from "../documents/documentService";
 import { assertSignedByGuardian, findCurrentGuardianship } from "./householdRecordService";
-import { lockRecord, recordPaperworkChange, renderDocument } from "./paperworkService";
+import { lockOpenRecord, recordPaperworkChange, renderDocument } from "./paperworkService";
 import { publishResourceChange } from "../operations/realtimeService";
 import type { ServiceContext } from "../serviceContext";
 import { requestSignatures } from "../documents/signatureRequestService";
@@ -72,7 +72,7 @@ export async function saveDecision(
   applicationId: string,
   decision: ContributionDecision,
 ): Promise<ContributionApplication> {
-  const application = await lockRecord(context, applicationId, getApplication);
+  const application = await lockOpenRecord(context, applicationId, getApplication);
   if (isDeepStrictEqual(decision, application.decision)) {
     return application;
   }

@@ -9,7 +9,6 @@ import {
   type HouseholdRecord,
 } from "@nidelle/contracts";
 import { DomainError } from "../../domainError";
-import { assertChildAccess } from "../../policies/childPolicy";
 import * as childRepository from "../../repositories/children/childRepository";
 import * as guardianshipRepository from "../../repositories/children/guardianshipRepository";
 import type { NewHouseholdRecordIds } from "../../repositories/paperwork/paperworkRepository";
@@ -35,13 +34,12 @@ export async function findCurrentGuardianship(
   return guardianships.find(({ userId, status }) => userId === guardianId && status !== "deactivated");
 }
 
-/** Validates the child and the guardian of a new record. */
+/** Throws unless the guardian is a current one. The caller checks the actor's access to the child. */
 export async function getHouseholdMembers(
   context: ServiceContext,
   household: Household,
 ): Promise<{ child: Child; guardian: Guardianship }> {
   const { childId, guardianId } = household;
-  await assertChildAccess(context, childId);
   const guardian = await findCurrentGuardianship(context, household);
   if (!guardian) {
     throw new DomainError("GUARDIAN_NOT_LINKED", `guardianId=${guardianId} is not a guardian of childId=${childId}`);

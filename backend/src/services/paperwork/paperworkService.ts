@@ -3,8 +3,9 @@
 import type { AuditAction, PaperworkRecord } from "@nidelle/contracts";
 import { DomainError } from "../../domainError";
 import { renderPdf, type PdfContent, type RenderedPdf } from "../../pdf/renderPdf";
+import { lockRecordForWrite, type ChildWriteOptions } from "../../policies/childPolicy";
 import { assertDocumentOpen } from "../../policies/documentPolicy";
-import { authorizeAndAuditChildWrite } from "../privacy/auditService";
+import { recordAuditEvent } from "../privacy/auditService";
 import { lockDocument } from "../documents/documentChangeService";
 import { publishResourceChange } from "../operations/realtimeService";
 import type { ServiceContext } from "../serviceContext";
@@ -18,15 +19,16 @@ export async function renderDocument(context: ServiceContext, content: PdfConten
   return { title: content.title, file: await renderPdf(context, content) };
 }
 
-/** Serializes the changes and signatures of one record, and returns its state under the lock. Throws if archived. */
-export async function lockRecord<Item extends PaperworkRecord>(
+/** lockRecordForWrite for a record that has a document. Throws when that document is closed. */
+export async function lockOpenRecord<Item extends PaperworkRecord>(
   context: ServiceContext,
   recordId: string,
   getRecord: (context: ServiceContext, recordId: string) => Promise<Item>,
+  options?: ChildWriteOptions,
 ): Promise<Item> {
-  const { documentId } = await getRecord(context, recordId);
-  assertDocumentOpen(await lockDocument(context, documentId));
-  return getRecord(context, recordId);
+  const record = await lockRecordForWrite(context, recordId, getRecord, options);
+  assertDocumentOpen(await lockDocument(context, record.documentId));
+  return record;
 }
 
 export function assertCurrentVersion(record: PaperworkRecord, version: number): void {
@@ -41,6 +43,6 @@ export async function recordPaperworkChange(
   action: AuditAction,
   { id, childId }: Pick<PaperworkRecord, "id" | "childId">,
 ): Promise<void> {
-  await authorizeAndAuditChildWrite(context, { action, childId, recordId: id });
+  await recordAuditEvent(context, { action, childId, recordId: id });
   await publishResourceChange(context, { resource: "documents", childId });
 }

@@ -5,14 +5,14 @@ import {
   type Registration,
   type RegistrationChanges,
 } from "@nidelle/contracts";
-import * as childRepository from "../../repositories/children/childRepository";
+import * as facilityRepository from "../../repositories/facility/facilityRepository";
 import * as registrationRepository from "../../repositories/paperwork/registrationRepository";
 import { createAllergy, updateAllergy } from "../meals/allergyService";
 import { createContact, updateContact } from "../children/childContactService";
 import { getChildRecord, updateChild } from "../children/childService";
 import { createDietRestriction } from "../meals/dietRestrictionService";
 import { assertSignedByGuardian, getHouseholdMembers } from "./householdRecordService";
-import { assertCurrentVersion, lockRecord, recordPaperworkChange } from "./paperworkService";
+import { assertCurrentVersion, lockOpenRecord, recordPaperworkChange } from "./paperworkService";
 import { publishResourceChange } from "../operations/realtimeService";
 import { getRegistration } from "./registrationService";
 import { getSafetyProfile } from "../meals/safetyProfileService";
@@ -65,14 +65,14 @@ export async function acceptRegistration(
   registrationId: string,
   { version }: RecordVersion,
 ): Promise<Registration> {
-  const registration = await lockRecord(context, registrationId, getRegistration);
+  // updateUser needs the facility's lock, which precedes the child's.
+  await facilityRepository.lockFacility(context.db, context.facility.id);
+  const registration = await lockOpenRecord(context, registrationId, getRegistration);
   assertCurrentVersion(registration, version);
   if (registration.acceptedAt !== null) {
     return registration;
   }
 
-  // Without the child's lock, the forms of two households could each add the same contact.
-  await childRepository.lockChild(context.db, registration.childId);
   await applyChanges(context, registration, await planChanges(context, registration));
   await registrationRepository.markAccepted(context.db, registrationId, context.clock.getCurrentTime());
   await recordPaperworkChange(context, "registration.accepted", registration);

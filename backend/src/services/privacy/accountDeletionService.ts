@@ -1,11 +1,12 @@
 import type { DeleteAccountInput, ResourceName } from "@nidelle/contracts";
 import { DomainError } from "../../domainError";
 import { buildAccountDeletedText } from "../../locales/privacy/privacyTexts";
+import * as childRepository from "../../repositories/children/childRepository";
 import * as accountDeletionRepository from "../../repositories/privacy/accountDeletionRepository";
 import * as archiveRepository from "../../repositories/privacy/archiveRepository";
 import * as erasureCopyRepository from "../../repositories/privacy/erasureCopyRepository";
 import * as facilityRepository from "../../repositories/facility/facilityRepository";
-import { authorizeAndAuditChildWrite } from "./auditService";
+import { recordAuditEvent } from "./auditService";
 import { refreshAuthorizationSigners } from "../documents/authorizationService";
 import * as authService from "../accounts/authService";
 import { enqueueFileDeletion } from "../media/mediaFileService";
@@ -19,13 +20,12 @@ const GUARDIANSHIP_RESOURCES: ResourceName[] = ["children", "documents", "media"
 
 async function deleteGuardianships(context: ServiceContext): Promise<void> {
   const userId = context.actor.id;
+  const guardianships = await accountDeletionRepository.listGuardianships(context.db, userId);
+  const childIds = guardianships.map(({ childId }) => childId);
+  // lockChildrenForWrite would refuse a guardian whose access to a departed child has ended.
+  await childRepository.lockChildren(context.db, context.facility.id, childIds);
   for (const { id, childId } of await accountDeletionRepository.deleteGuardianships(context.db, userId)) {
-    await authorizeAndAuditChildWrite(context, {
-      action: "guardianship.deleted",
-      childId,
-      recordId: id,
-      details: { userId },
-    });
+    await recordAuditEvent(context, { action: "guardianship.deleted", childId, recordId: id, details: { userId } });
     await refreshAuthorizationSigners(context, [childId]);
   }
   for (const resource of GUARDIANSHIP_RESOURCES) {

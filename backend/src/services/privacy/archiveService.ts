@@ -13,7 +13,7 @@ import { DateTime, type DurationLike } from "luxon";
 import { buildGuardianContext, buildOwnerContext } from "../../archives/archiveContexts";
 import { buildFileName } from "../../archives/fileNames";
 import { assertFound, DomainError } from "../../domainError";
-import { assertChildAccess } from "../../policies/childPolicy";
+import { assertChildAccess, lockChildForWrite, type ChildWriteOptions } from "../../policies/childPolicy";
 import * as accessRepository from "../../repositories/children/accessRepository";
 import * as archiveContentRepository from "../../repositories/privacy/archiveContentRepository";
 import * as archiveRepository from "../../repositories/privacy/archiveRepository";
@@ -22,7 +22,7 @@ import * as childRepository from "../../repositories/children/childRepository";
 import * as guardianshipRepository from "../../repositories/children/guardianshipRepository";
 import * as jobRepository from "../../repositories/operations/jobRepository";
 import { computeSha256, generateSecret } from "../../utils/crypto";
-import { authorizeAndAuditChildWrite } from "./auditService";
+import { recordAuditEvent } from "./auditService";
 import { enqueueFileDeletion } from "../media/mediaFileService";
 import { runInTransaction, type ServiceContext, type SystemContext } from "../serviceContext";
 
@@ -30,6 +30,7 @@ export const BUILD_ARCHIVE_JOB = "buildChildArchive";
 
 const BUILD_TIMEOUT = { hours: 6 };
 const TOKEN_LIFETIME = { minutes: 2 };
+const EXPORT_OPTIONS: ChildWriteOptions = { isAllowedAfterDeparture: true, isAllowedAfterErasure: true };
 
 interface ArchiveDownload {
   fileName: string;
@@ -105,11 +106,10 @@ export async function requestArchive(
 ): Promise<ChildArchive> {
   const { db, actor, facility } = context;
   const guardianId = input.guardianId ?? null;
-  await assertChildAccess(context, childId);
+  await lockChildForWrite(context, childId, EXPORT_OPTIONS);
   if (guardianId) {
     await assertGuardianSelectable(context, childId, guardianId);
   }
-  await childRepository.lockChild(db, childId);
   const previousArchive = await getArchive(context, childId);
   if (previousArchive.status === "pending" && previousArchive.guardianId === guardianId) {
     return previousArchive;
@@ -130,7 +130,7 @@ export async function requestArchive(
   });
   // A facility's archives are built one at a time, so that they cannot occupy every worker.
   await jobRepository.enqueueJob(db, BUILD_ARCHIVE_JOB, { archiveId }, `archives:${facility.id}`);
-  await authorizeAndAuditChildWrite(context, {
+  await recordAuditEvent(context, {
     action: "archive.requested",
     childId,
     recordId: archiveId,
@@ -140,21 +140,22 @@ export async function requestArchive(
 }
 
 export async function deleteArchive(context: ServiceContext, childId: string): Promise<void> {
-  await assertChildAccess(context, childId);
+  await lockChildForWrite(context, childId, EXPORT_OPTIONS);
   const deletedRows = await archiveRepository.deleteOwnArchive(context.db, context.actor.id, childId);
   if (deletedRows.length > 0) {
     await enqueueFileDeletion(context, deletedRows);
-    await authorizeAndAuditChildWrite(context, { action: "archive.deleted", childId, recordId: childId });
+    await recordAuditEvent(context, { action: "archive.deleted", childId, recordId: childId });
   }
 }
 
 /** Opens its own transaction: under an idempotency key, the stored response would hold the token. */
 export function createDownloadLink(readContext: ServiceContext, childId: string): Promise<ArchiveDownloadLink> {
   return runInTransaction(readContext, async (context) => {
+    await lockChildForWrite(context, childId, EXPORT_OPTIONS);
     const archive = await archiveRepository.findOwnArchive(context.db, context.actor.id, childId);
     assertFound(archive, "Archive of child", childId);
     await assertDownloadable(context, archive);
-    await authorizeAndAuditChildWrite(context, {
+    await recordAuditEvent(context, {
       action: "archive.downloaded",
       childId,
       recordId: archive.id,

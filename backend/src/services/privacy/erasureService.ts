@@ -1,12 +1,14 @@
 import type { Child, ChildRetention, RetentionPolicy } from "@nidelle/contracts";
 import { DomainError } from "../../domainError";
-import { assertChildAccess } from "../../policies/childPolicy";
+import { assertChildAccess, lockChildForWrite } from "../../policies/childPolicy";
+import * as facilityRepository from "../../repositories/facility/facilityRepository";
+import * as mediaRepository from "../../repositories/media/mediaRepository";
 import * as archiveRepository from "../../repositories/privacy/archiveRepository";
 import * as childRepository from "../../repositories/children/childRepository";
 import * as erasureCopyRepository from "../../repositories/privacy/erasureCopyRepository";
 import * as erasureRepository from "../../repositories/privacy/erasureRepository";
 import * as retentionRepository from "../../repositories/privacy/retentionRepository";
-import { authorizeAndAuditChildWrite, recordAuditEvent } from "./auditService";
+import { recordAuditEvent } from "./auditService";
 import { runForEachFacility } from "../facility/facilityJobService";
 import { enqueueFileDeletion } from "../media/mediaFileService";
 import * as mediaService from "../media/mediaService";
@@ -53,8 +55,10 @@ async function deleteFilesAndCopies(
 
 /** Erases everything about a departed child except the retained records. It cannot be undone. */
 export async function eraseChild(context: ServiceContext, childId: string): Promise<ChildRetention> {
-  const { db, today } = context;
-  await assertChildAccess(context, childId);
+  const { db, facility, today } = context;
+  // Two erasures can delete the same photos, and a roster import must see which children are erased.
+  await facilityRepository.lockFacility(db, facility.id);
+  await lockChildForWrite(context, childId, { isAllowedAfterErasure: true });
   await erasureRepository.lockChildExclusively(db, childId);
   const retention = await retentionRepository.getChildRetention(db, childId, today);
   if (retention.erasedAt) {
@@ -72,6 +76,7 @@ export async function eraseChild(context: ServiceContext, childId: string): Prom
     ...(await erasureRepository.listMergedDocumentIds(db, childId)),
   ];
   const mediaIds = await erasureRepository.listErasedMediaIds(db, childId);
+  await mediaRepository.lockMedia(db, facility.id, mediaIds);
   const conversationIds = await erasureRepository.listConversationIds(db, childId);
 
   await enqueueFileDeletion(context, await archiveRepository.deleteChildArchives(db, childId, mediaIds));
@@ -79,7 +84,7 @@ export async function eraseChild(context: ServiceContext, childId: string): Prom
   await erasureRepository.deleteErasedRows(db, childId, conversationIds);
   await erasureRepository.minimizeRetainedRows(db, childId, erasedAt);
   await deleteFilesAndCopies(context, child, { documentIds, mediaIds, conversationIds });
-  await authorizeAndAuditChildWrite(context, { action: "child.erased", childId, recordId: childId });
+  await recordAuditEvent(context, { action: "child.erased", childId, recordId: childId });
   return retentionRepository.getChildRetention(db, childId, today);
 }
 

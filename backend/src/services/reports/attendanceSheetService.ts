@@ -12,10 +12,9 @@ import { DomainError } from "../../domainError";
 import type { SheetContent } from "../../pdf/reports/attendanceSheetContent";
 import { buildAttendanceSheetPdfContent } from "../../pdf/reports/attendanceSheetPdf";
 import { renderPdf, type RenderedPdf } from "../../pdf/renderPdf";
-import { assertChildAccess } from "../../policies/childPolicy";
+import { lockChildForWrite } from "../../policies/childPolicy";
 import * as sheetRepository from "../../repositories/reports/attendanceSheetRepository";
 import type { StoredSheet } from "../../repositories/reports/attendanceSheetRepository";
-import * as childRepository from "../../repositories/children/childRepository";
 import * as signerRepository from "../../repositories/documents/documentSignerRepository";
 import * as settingsRepository from "../../repositories/reports/sheetSettingsRepository";
 import { getSignatureRequestKey, lockDocument } from "../documents/documentChangeService";
@@ -103,8 +102,7 @@ async function updateSheet(context: ServiceContext, sheet: StoredSheet, content:
 export async function generateSheet(context: ServiceContext, input: GenerateSheetInput): Promise<Document> {
   const { db, facility } = context;
   const key = { childId: input.childId, from: input.from, to: input.to };
-  await assertChildAccess(context, key.childId);
-  await childRepository.lockChild(db, key.childId);
+  await lockChildForWrite(context, key.childId, { isAllowedAfterErasure: true });
 
   const sheet = await sheetRepository.findSheet(db, key);
   const { payments = sheet?.payments ?? null } = input;

@@ -1,5 +1,6 @@
 import { z } from "zod";
 import { buildOutdatedSheetText } from "../../locales/reports/attendanceSheetTexts";
+import * as childRepository from "../../repositories/children/childRepository";
 import * as sheetRepository from "../../repositories/reports/attendanceSheetRepository";
 import type { StoredSheet } from "../../repositories/reports/attendanceSheetRepository";
 import * as documentRepository from "../../repositories/documents/documentRepository";
@@ -28,8 +29,9 @@ async function notifyOutdatedSheet(context: FacilityContext, { documentId, from,
   });
 }
 
-async function updateOutdatedState(context: FacilityContext, documentId: string): Promise<void> {
-  const { db, clock } = context;
+async function updateOutdatedState(context: FacilityContext, { childId, documentId }: StoredSheet): Promise<void> {
+  const { db, clock, facility } = context;
+  await childRepository.lockChildren(db, facility.id, [childId]);
   const document = await lockDocument(context, documentId);
   const sheet = await sheetRepository.findSheetByDocument(db, documentId);
   if (!sheet) {
@@ -55,7 +57,7 @@ export async function verifySheet(context: SystemContext, payload: unknown): Pro
   if (sheet) {
     const facility = await facilityRepository.getFacility(context.db, sheet.facilityId);
     await runInTransaction(buildFacilityContext(context, facility), (transactionContext) =>
-      updateOutdatedState(transactionContext, documentId),
+      updateOutdatedState(transactionContext, sheet),
     );
   }
 }
