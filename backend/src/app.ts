@@ -1,6 +1,5 @@
 import cors from "cors";
 import express, { type Express } from "express";
-import type { Dependencies } from "./dependencies";
 import { authenticateRequest } from "./middleware/authentication";
 import { rejectUnknownRoute, sendErrorResponse } from "./middleware/errorResponses";
 import { createIpAddressRateLimit, createSessionRateLimit } from "./middleware/rateLimits";
@@ -8,15 +7,15 @@ import { createRequestLogger } from "./middleware/requestLogging";
 import { createSecurityHeaders, disableCaching } from "./middleware/securityHeaders";
 import { createWebBuildRouter } from "./middleware/webBuild";
 import { authenticatedRouter, publicRouter } from "./routes/apiRoutes";
-import { buildSystemContext } from "./services/serviceContext";
+import type { SystemContext } from "./services/serviceContext";
 
 const MAX_JSON_BODY_BYTES = 512 * 1024;
 const CORS_PREFLIGHT_MAX_AGE_SECONDS = 7200;
 
-export function buildApp(dependencies: Dependencies): Express {
-  const { settings, logger } = dependencies;
+export function buildApp(context: SystemContext): Express {
+  const { settings, logger } = context;
   const app = express();
-  app.locals.systemContext = buildSystemContext(dependencies);
+  app.locals.systemContext = context;
   app.set("trust proxy", settings.trustedProxyCount);
   app.set("etag", false);
 

@@ -7,6 +7,7 @@ import { createPool } from "./db/pool";
 import type { BackendOptions } from "./dependencies";
 import { startSocketServer } from "./realtime/socketServer";
 import { buildSystemContext, type SystemContext } from "./services/serviceContext";
+import { SIGNING_RULES_BY_KIND } from "./services/signingRules";
 
 /** Longer than the idle timeout of common reverse proxies, so that the proxy closes a connection first. */
 const KEEP_ALIVE_TIMEOUT_MS = 120_000;
@@ -24,7 +25,8 @@ export interface Backend {
 
 /** Opens the connection pool and applies pending migrations. */
 export async function initializeSystemContext(options: BackendOptions): Promise<SystemContext> {
-  const context = buildSystemContext({ ...options, pool: createPool(options.settings.databaseUrl, options.logger) });
+  const pool = createPool(options.settings.databaseUrl, options.logger);
+  const context = buildSystemContext({ ...options, pool, signingRulesByKind: SIGNING_RULES_BY_KIND });
   await migrateDatabase(context);
   return context;
 }

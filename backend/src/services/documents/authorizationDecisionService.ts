@@ -17,7 +17,7 @@ export async function recordAuthorizationChange(
   }
 }
 
-/** Stores the actor's response, when the document is an authorization's. A refusal or a withdrawal is final. */
+/** Stores the actor's response. A refusal or a withdrawal is final. */
 export async function recordAuthorizationDecision(
   context: ServiceContext,
   documentId: string,

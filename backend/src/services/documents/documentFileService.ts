@@ -69,7 +69,7 @@ export async function storeSignedPdf(context: ServiceContext, document: LockedDo
     version: document.version,
     sha256,
     signatures,
-    hasSignatureLines: document.kind === "attendance_sheet",
+    hasSignatureLines: context.signingRulesByKind[document.kind]?.hasSignatureLines ?? false,
   };
   const bytes = await renderSignedPdf(context, { bytes: frozenBytes, signatureTop }, record);
 

@@ -1,7 +1,6 @@
 import { isAwaitingResponse } from "@nidelle/contracts";
 import { DomainError } from "../../domainError";
 import { assertDocumentOpen } from "../../policies/documentPolicy";
-import { markGuardianNotified } from "../../repositories/paperwork/accidentReportRepository";
 import * as documentRepository from "../../repositories/documents/documentRepository";
 import type { LockedDocument } from "../../repositories/documents/documentRepository";
 import * as signerRepository from "../../repositories/documents/documentSignerRepository";
@@ -14,7 +13,6 @@ import {
 } from "./documentChangeService";
 import { deleteNotifications } from "../notifications/notificationService";
 import type { ServiceContext } from "../serviceContext";
-import { assertSheetSignable } from "../reports/sheetSignatureService";
 
 export interface SignatureRequest {
   /** User ids, or every current guardian of the document's child. With no signer, the document is a draft. */
@@ -48,7 +46,7 @@ function notifySigners(
   return sendDocumentNotification(context, event, document, {
     recipients,
     collapseKey: getSignatureRequestKey(document.id),
-    isUrgent: document.kind === "accident",
+    isUrgent: context.signingRulesByKind[document.kind]?.isRequestUrgent,
   });
 }
 
@@ -61,7 +59,7 @@ export async function requestSignatures(
   const { db, clock } = context;
   const document = await lockDocument(context, documentId);
   assertDocumentOpen(document);
-  await assertSheetSignable(context, document);
+  await context.signingRulesByKind[document.kind]?.assertRequestAllowed?.(context, documentId);
   const signerIds = await resolveSignerIds(context, documentId, request.signers);
 
   const removedUserIds = await signerRepository.deleteOtherSigners(db, document, signerIds);
@@ -72,9 +70,7 @@ export async function requestSignatures(
   if (!request.isSilent) {
     await notifySigners(context, "requested", document, recipients);
   }
-  if (document.kind === "accident") {
-    await markGuardianNotified(db, documentId, recipients, clock.getCurrentTime());
-  }
+  await context.signingRulesByKind[document.kind]?.recordRequest?.(context, documentId, recipients);
   await recordDocumentChange(context, "document.sent", document);
 }
 
@@ -110,8 +106,6 @@ export async function remindSigners(context: ServiceContext, documentId: string)
 
   await signerRepository.markReminded(db, document, recipients, clock.getCurrentTime());
   await notifySigners(context, "reminded", document, recipients);
-  if (document.kind === "accident") {
-    await markGuardianNotified(db, documentId, recipients, clock.getCurrentTime());
-  }
+  await context.signingRulesByKind[document.kind]?.recordRequest?.(context, documentId, recipients);
   await recordDocumentChange(context, "document.reminded", document);
 }

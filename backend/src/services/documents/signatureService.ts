@@ -12,7 +12,6 @@ import { assertDocumentOpen } from "../../policies/documentPolicy";
 import * as documentRepository from "../../repositories/documents/documentRepository";
 import type { LockedDocument } from "../../repositories/documents/documentRepository";
 import * as signerRepository from "../../repositories/documents/documentSignerRepository";
-import { recordAuthorizationDecision } from "./authorizationDecisionService";
 import {
   getSignatureRequestKey,
   lockDocumentForWrite,
@@ -24,7 +23,6 @@ import { getDocument } from "./documentReadService";
 import { storeGeneratedMedia } from "../media/mediaService";
 import { markNotificationsRead } from "../notifications/notificationService";
 import type { ServiceContext } from "../serviceContext";
-import { prepareSheetSignature } from "../reports/sheetSignatureService";
 
 /** Throws unless `version` is the current version and the actor is one of its signers. */
 async function getRequestedDocument(
@@ -86,7 +84,8 @@ export async function signDocument(
     throw new DomainError("DOCUMENT_INCOMPLETE", `The form of document id=${documentId} is not complete`);
   }
   assertSignatureNotEmpty(input);
-  await prepareSheetSignature(context, document);
+  const rules = context.signingRulesByKind[document.kind];
+  await rules?.prepareSignature?.(context, document);
 
   await signerRepository.markSigned(db, document, {
     signer: actor,
@@ -100,7 +99,7 @@ export async function signDocument(
 
   await markNotificationsRead(context, getSignatureRequestKey(document.id));
   await recordDocumentChange(context, "document.signed", lockedDocument);
-  await recordAuthorizationDecision(context, documentId, "signed");
+  await rules?.recordResponse?.(context, documentId, "signed");
   return getDocument(context, documentId);
 }
 
@@ -119,11 +118,11 @@ export async function declineDocument(
   await signerRepository.markDeclined(db, document, actor.id, input.reason, clock.getCurrentTime());
   await documentRepository.refreshDocumentStatus(db, documentId);
 
-  // Educators act on authorizations, so they need to know of a refusal too.
-  const recipients = document.kind === "authorization" ? "staff" : "managers";
+  const rules = context.signingRulesByKind[document.kind];
+  const recipients = rules?.declineRecipients ?? "managers";
   await sendDocumentNotification(context, "declined", lockedDocument, { recipients });
   await markNotificationsRead(context, getSignatureRequestKey(document.id));
   await recordDocumentChange(context, "document.declined", lockedDocument);
-  await recordAuthorizationDecision(context, documentId, "refused");
+  await rules?.recordResponse?.(context, documentId, "refused");
   return getDocument(context, documentId);
 }

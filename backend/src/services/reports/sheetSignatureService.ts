@@ -1,5 +1,3 @@
-// The rules that the generic signature services apply to attendance sheets. They ignore every other kind of document.
-
 import { hasPeriodEnded, type DatePeriod, type Document } from "@nidelle/contracts";
 import { DomainError } from "../../domainError";
 import * as sheetRepository from "../../repositories/reports/attendanceSheetRepository";
@@ -16,25 +14,22 @@ export function assertPeriodEnded({ today }: FacilityContext, period: DatePeriod
 }
 
 /** Compares the fingerprint itself, because the verification job of a recent change can still be pending. */
-export async function assertSheetSignable(
-  context: FacilityContext,
-  { id, kind }: Pick<Document, "id" | "kind">,
-): Promise<void> {
-  const sheet = kind === "attendance_sheet" ? await sheetRepository.findSheetByDocument(context.db, id) : null;
+export async function assertSheetSignable(context: FacilityContext, documentId: string): Promise<void> {
+  const sheet = await sheetRepository.findSheetByDocument(context.db, documentId);
   if (!sheet) {
     return;
   }
   assertPeriodEnded(context, sheet);
   if (!(await isSheetCurrent(context, sheet))) {
-    throw new DomainError("SHEET_OUTDATED", `Document id=${id} no longer matches the attendance data`);
+    throw new DomainError("SHEET_OUTDATED", `Document id=${documentId} no longer matches the attendance data`);
   }
 }
 
 /** Runs before the actor signs. A sheet needs one guardian, so the other guardians' requests are deleted. */
 export async function prepareSheetSignature(context: ServiceContext, document: Document): Promise<void> {
   const { db, actor } = context;
-  await assertSheetSignable(context, document);
-  if (document.kind === "attendance_sheet" && actor.role === "guardian") {
+  await assertSheetSignable(context, document.id);
+  if (actor.role === "guardian") {
     const staffIds = document.signers.filter(({ role }) => role !== "guardian").map(({ userId }) => userId);
     const removedUserIds = await signerRepository.deleteOtherSigners(db, document, [actor.id, ...staffIds]);
     await deleteNotifications(context, getSignatureRequestKey(document.id), removedUserIds);
