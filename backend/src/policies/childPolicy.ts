@@ -12,8 +12,8 @@ export interface PolicyContext extends accessRepository.AccessScope {
 
 export interface ChildWriteOptions {
   /** Lets a guardian write after the child's last enrolled day. Staff need no option. */
-  isAllowedAfterDeparture?: boolean;
-  isAllowedAfterErasure?: boolean;
+  allowDeparted?: boolean;
+  allowErased?: boolean;
   /** Access on this date is sufficient, as is access today. */
   accessDate?: string;
 }
@@ -35,10 +35,10 @@ export async function lockChildrenForWrite(
   for (const childId of childIds) {
     const child = children.find(({ id }) => isSameUuid(id, childId)) ?? null;
     assertFound(child, "Child", childId);
-    if (child.erasedAt && !options.isAllowedAfterErasure) {
+    if (child.erasedAt && !options.allowErased) {
       throw new DomainError("CHILD_ERASED", `Child id=${childId} has erasedAt=${child.erasedAt}`);
     }
-    if (child.hasLeft && !isStaff(actor) && !options.isAllowedAfterDeparture) {
+    if (child.hasLeft && !isStaff(actor) && !options.allowDeparted) {
       throw new DomainError("CHILD_LEFT", `Child id=${childId} has left, and is read-only for role=${actor.role}`);
     }
   }
@@ -46,7 +46,7 @@ export async function lockChildrenForWrite(
 
 /**
  * Starts every write about a child. Locks the child, which serializes the writes to all of its records, then throws
- * NOT_FOUND, CHILD_ERASED or CHILD_LEFT unless the actor can write. The lock order is facility, children, other rows.
+ * NOT_FOUND, CHILD_ERASED or CHILD_LEFT unless the actor can write. The lock order is facility, children, records.
  */
 export function lockChildForWrite(context: PolicyContext, childId: string, options?: ChildWriteOptions): Promise<void> {
   return lockChildrenForWrite(context, [childId], options);

@@ -28,7 +28,7 @@ export async function getMembership(context: PolicyContext, conversationId: stri
 export async function lockOwnConversation(context: PolicyContext, conversationId: string): Promise<LockedConversation> {
   const { childId } = await getMembership(context, conversationId);
   if (childId) {
-    await lockChildForWrite(context, childId, { isAllowedAfterDeparture: true });
+    await lockChildForWrite(context, childId, { allowDeparted: true });
   }
   const row = await conversationRepository.lockConversation(context.db, context.actor.facilityId, conversationId);
   assertFound(row, "Conversation", conversationId);

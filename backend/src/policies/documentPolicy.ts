@@ -55,8 +55,8 @@ export function assertDocumentOpen(document: Pick<Document, "id" | "state">): vo
 /** A guardian completes the forms of a returning child, and a manager prints the registers that an erasure retains. */
 export function getDocumentWriteOptions(kind: DocumentKind): ChildWriteOptions {
   return {
-    isAllowedAfterDeparture: HOUSEHOLD_DOCUMENT_KINDS.includes(kind),
-    isAllowedAfterErasure: REGISTER_DOCUMENT_KINDS.includes(kind),
+    allowDeparted: HOUSEHOLD_DOCUMENT_KINDS.includes(kind),
+    allowErased: REGISTER_DOCUMENT_KINDS.includes(kind),
   };
 }
 

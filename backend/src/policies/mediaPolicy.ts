@@ -2,14 +2,16 @@ import type { MediaPurpose, UploadMediaInput } from "@nidelle/contracts";
 import { assertFound, DomainError } from "../domainError";
 import * as mediaRepository from "../repositories/media/mediaRepository";
 import * as mediaTagRepository from "../repositories/media/mediaTagRepository";
+import * as retentionRepository from "../repositories/privacy/retentionRepository";
+import { isSameUuid } from "../utils/uuids";
 import type { PolicyContext } from "./childPolicy";
 
 const STAFF_ONLY_PURPOSES: MediaPurpose[] = ["gallery", "observation"];
 
 export async function assertChildrenTaggable(context: PolicyContext, childIds: string[]): Promise<void> {
-  const child = await mediaTagRepository.findInaccessibleChild(context.db, context, childIds);
-  if (child) {
-    throw new DomainError("NOT_FOUND", `Child id=${child.id} does not exist or is out of scope`);
+  const children = await retentionRepository.listAccessibleChildStates(context.db, context, childIds);
+  for (const childId of childIds) {
+    assertFound(children.find(({ id, erasedAt }) => isSameUuid(id, childId) && !erasedAt) ?? null, "Child", childId);
   }
 }
 

@@ -17,9 +17,7 @@ const REQUEST_BUILDERS = {
       .post("/group-changes")
       .send({ effectiveDate: "2027-09-01", changes: [{ childId: child.id, groupId }] }),
   "an arrival": ({ managerClient, child }, groupId) =>
-    managerClient
-      .post("/attendance/events")
-      .send({ childId: child.id, type: "arrival", at: TEST_START_INSTANT, groupId }),
+    managerClient.post("/attendance").send({ childId: child.id, type: "arrival", at: TEST_START_INSTANT, groupId }),
   "an educator's assignment": ({ managerClient, educator }, groupId) =>
     managerClient.patch(`/users/${educator.id}`).send({ groupIds: [groupId] }),
   "a substitution": ({ managerClient, educator }, groupId) =>

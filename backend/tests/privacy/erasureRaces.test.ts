@@ -36,7 +36,7 @@ describe("during an erasure", () => {
     const fixture = await createTwoFamilies(server);
     const { managerClient, child, otherChild } = fixture;
     const photo = await uploadMedia(managerClient, { purpose: "gallery", childIds: [otherChild.id] });
-    const body = { childIds: [child.id], groupId: null, caption: "" };
+    const body = { childIds: [child.id], hasNoChildren: false, groupId: null, caption: "" };
     const request = managerClient.put(`/media/${photo.id}/metadata`).send(body);
 
     expectError(await sendDuringErasure(fixture, request), 422, "CHILD_ERASED");

@@ -31,18 +31,6 @@ export function findShareableGroup(
   return db.queryOptionalRow(sql`${selectShareableGroups(scope)} AND id = ${groupId}`);
 }
 
-export function findInaccessibleChild(
-  db: DatabaseClient,
-  scope: AccessScope,
-  childIds: string[],
-): Promise<{ id: string } | null> {
-  return db.queryOptionalRow(sql`
-    SELECT id FROM unnest(${childIds}::uuid[]) AS tagged (id)
-    WHERE id NOT IN (${selectAccessibleChildIds(scope)})
-      OR EXISTS (SELECT FROM children WHERE children.id = tagged.id AND erased_at IS NOT NULL)
-    LIMIT 1`);
-}
-
 export function listTaggableChildren(db: DatabaseClient, scope: AccessScope): Promise<TaggableChild[]> {
   return db.queryRows(sql`
     SELECT children.id, children.first_name, children.last_name, groups.id AS group_id, groups.name AS group_name,

@@ -6,25 +6,19 @@ import {
   type CorrectAttendanceEventInput,
 } from "@nidelle/contracts";
 import { assertFound, DomainError } from "../../domainError";
-import { lockChildForWrite } from "../../policies/childPolicy";
 import * as attendanceRepository from "../../repositories/attendance/attendanceRepository";
 import type { DayState } from "../../repositories/attendance/attendanceRepository";
 import { insertEvent, recordDayChange } from "./attendanceDayService";
-import { assertDayEditable, assertNotInFuture, lockChildForReplay, assertSequenceValid } from "./attendanceRules";
+import { assertDayEditable, assertNotInFuture, assertSequenceValid, lockChildForEvent } from "./attendanceRules";
 import { publishResourceChange } from "../operations/realtimeService";
 import type { ServiceContext } from "../serviceContext";
 
 /** An offline change can arrive after midnight. It then needs no manager, but only for the actor's own event. */
-async function lockChildForCorrection(
+function assertChangeAllowed(
   context: ServiceContext,
   event: AttendanceEvent,
   { recordedOffline, correctionReason }: CancelAttendanceEventInput,
-): Promise<void> {
-  if (recordedOffline) {
-    await lockChildForReplay(context, event);
-  } else {
-    await lockChildForWrite(context, event.childId);
-  }
+): void {
   const isAuthorOrManager = event.byUserId === context.actor.id || context.actor.role === "manager";
   if (!(recordedOffline && isAuthorOrManager)) {
     assertDayEditable(context, event.date, correctionReason);
@@ -39,7 +33,8 @@ async function supersedeEvent(
 ): Promise<{ supersededEvent: AttendanceEvent; previousState: DayState }> {
   const event = await attendanceRepository.findEvent(context.db, eventId);
   assertFound(event, "AttendanceEvent", eventId);
-  await lockChildForCorrection(context, event, input);
+  await lockChildForEvent(context, event, input.recordedOffline);
+  assertChangeAllowed(context, event, input);
 
   const previousState = await attendanceRepository.getDayState(context.db, event);
   if (!previousState.events.some(({ id }) => id === event.id)) {

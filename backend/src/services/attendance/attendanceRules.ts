@@ -33,14 +33,15 @@ export function assertDayEditable(context: ServiceContext, date: string, correct
   }
 }
 
-/** Access on the event's date is sufficient: a substitute's device can reconnect after the assignment has ended. */
-export async function lockChildForReplay(
+/** Offline, access on the event's date is sufficient: a substitute's device can reconnect after the assignment. */
+export async function lockChildForEvent(
   context: ServiceContext,
   { childId, date, at }: Pick<AttendanceEvent, "childId" | "date" | "at">,
+  recordedOffline = false,
 ): Promise<void> {
-  await lockChildForWrite(context, childId, { accessDate: date });
+  await lockChildForWrite(context, childId, { accessDate: recordedOffline ? date : undefined });
   const ageMs = context.clock.getCurrentTime().getTime() - Date.parse(at);
-  if (ageMs > MAX_OFFLINE_EVENT_AGE_MS) {
+  if (recordedOffline && ageMs > MAX_OFFLINE_EVENT_AGE_MS) {
     throw new DomainError(
       "OFFLINE_EVENT_TOO_OLD",
       `recordedOffline requires at=${at} to be at most ${MAX_OFFLINE_EVENT_AGE_MS} ms old`,

@@ -96,9 +96,7 @@ export async function refreshAuthorizationSigners(context: ServiceContext, child
 
 /** Any current guardian can withdraw, including one who did not sign. */
 export async function withdrawAuthorization(context: ServiceContext, authorizationId: string): Promise<Authorization> {
-  const { documentId } = await lockRecordForWrite(context, authorizationId, getAuthorization, {
-    isAllowedAfterDeparture: true,
-  });
+  const { documentId } = await lockRecordForWrite(context, authorizationId, getAuthorization, { allowDeparted: true });
   const document = await lockDocument(context, documentId);
   assertDocumentOpen(document);
   if ((await getDocument(context, documentId)).signatures.length === 0) {

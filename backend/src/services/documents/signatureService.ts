@@ -75,7 +75,7 @@ export async function signDocument(
   input: SignDocumentInput,
 ): Promise<Document> {
   const { db, actor, clock } = context;
-  const lockedDocument = await lockDocumentForWrite(context, documentId, { isAllowedAfterDeparture: true });
+  const lockedDocument = await lockDocumentForWrite(context, documentId, { allowDeparted: true });
   const document = await getRequestedDocument(context, lockedDocument, input.version);
   if (isSignedByActor(context, document)) {
     return document;
@@ -109,7 +109,7 @@ export async function declineDocument(
   input: DeclineDocumentInput,
 ): Promise<Document> {
   const { db, actor, clock } = context;
-  const lockedDocument = await lockDocumentForWrite(context, documentId, { isAllowedAfterDeparture: true });
+  const lockedDocument = await lockDocumentForWrite(context, documentId, { allowDeparted: true });
   const document = await getRequestedDocument(context, lockedDocument, input.version);
   if (isSignedByActor(context, document)) {
     throw new DomainError("DOCUMENT_ALREADY_SIGNED", `This user has signed document id=${documentId}`);

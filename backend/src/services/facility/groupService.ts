@@ -26,14 +26,9 @@ export async function createGroup(context: ServiceContext, input: CreateGroupInp
   return getOnlyItem(await createGroups(context, [input]));
 }
 
-async function lockGroup(context: ServiceContext, groupId: string): Promise<groupRepository.CapacityHistory> {
+export async function updateGroup(context: ServiceContext, groupId: string, input: UpdateGroupInput): Promise<Group> {
   const history = await groupRepository.lockGroup(context.db, context.facility.id, groupId);
   assertFound(history, "Group", groupId);
-  return history;
-}
-
-export async function updateGroup(context: ServiceContext, groupId: string, input: UpdateGroupInput): Promise<Group> {
-  const history = await lockGroup(context, groupId);
   const pastCapacities = input.capacity
     ? buildPastValues(context, history.capacity, history.pastCapacities, input.effectiveDate)
     : undefined;
@@ -45,7 +40,7 @@ export async function updateGroup(context: ServiceContext, groupId: string, inpu
 
 /** The row is retained, because past enrollments and attendance events reference it. */
 export async function archiveGroup(context: ServiceContext, groupId: string): Promise<void> {
-  await lockGroup(context, groupId);
+  assertFound(await groupRepository.lockGroup(context.db, context.facility.id, groupId), "Group", groupId);
   const childCount = await groupRepository.countGroupChildren(context.db, groupId, context.today);
   if (childCount > 0) {
     throw new DomainError("GROUP_NOT_EMPTY", `Group id=${groupId} has childCount=${childCount}; expected 0`);

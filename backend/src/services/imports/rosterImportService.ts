@@ -1,13 +1,13 @@
 import type { CreateAllergyInput, RosterImportOptions, RosterImportResult, RosterImportRow } from "@nidelle/contracts";
-import { assertFound, DomainError } from "../../domainError";
+import { DomainError } from "../../domainError";
 import { buildChildKey, parseRoster } from "../../imports/parseRoster";
 import { findExistingAllergy, mergeGuardians, planImport, type FacilityRecords } from "../../imports/planImport";
 import { lockChildrenForWrite } from "../../policies/childPolicy";
+import { lockActiveGroups } from "../../policies/groupPolicy";
 import * as facilityRepository from "../../repositories/facility/facilityRepository";
 import * as groupRepository from "../../repositories/facility/groupRepository";
 import * as rosterImportRepository from "../../repositories/imports/rosterImportRepository";
 import * as userRepository from "../../repositories/facility/userRepository";
-import { isSameUuid } from "../../utils/uuids";
 import * as allergyService from "../meals/allergyService";
 import { recordAuditEvent } from "../privacy/auditService";
 import * as childContactService from "../children/childContactService";
@@ -31,18 +31,13 @@ async function prepareImport(
   content: Buffer,
   options: RosterImportOptions,
 ): Promise<PreparedImport> {
-  const groups = await groupRepository.listAllGroups(context.db, context);
   if (options.defaultGroupId) {
-    assertFound(
-      groups.find(({ id }) => isSameUuid(id, options.defaultGroupId)) ?? null,
-      "Group",
-      options.defaultGroupId,
-    );
+    await lockActiveGroups(context, [options.defaultGroupId]);
   }
   const roster = await parseRoster(content, context, options);
   const records: FacilityRecords = {
     facilityName: context.facility.name,
-    groups,
+    groups: await groupRepository.listAllGroups(context.db, context),
     children: await rosterImportRepository.listExistingChildren(context.db, context),
     erasedChildren: await rosterImportRepository.listErasedChildren(context.db, context.facility.id),
     guardians: await userRepository.listAllGuardians(context.db, context.facility.id),

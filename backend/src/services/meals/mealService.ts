@@ -57,7 +57,7 @@ export async function createMeal(context: ServiceContext, input: CreateMealInput
 async function lockCheckedChildren(context: ServiceContext, mealId: string): Promise<void> {
   const checks = await mealCheckRepository.listLatestChecks(context.db, context, [mealId]);
   const childIds = checks.map(({ childId }) => childId);
-  await lockChildrenForWrite(context, childIds, { isAllowedAfterErasure: true });
+  await lockChildrenForWrite(context, childIds, { allowErased: true });
 }
 
 async function voidMealChecks(context: ServiceContext, meal: Meal): Promise<void> {

@@ -46,7 +46,7 @@ async function notifyTaggedFamilies(context: ServiceContext, mediaId: string): P
 
 /** A repeat of an upload with the same client-generated id returns the existing item. */
 async function recordUpload(context: ServiceContext, newMedia: NewMedia, childIds: string[]): Promise<Media> {
-  await lockChildrenForWrite(context, childIds, { isAllowedAfterDeparture: true });
+  await lockChildrenForWrite(context, childIds, { allowDeparted: true });
   const media = await mediaRepository.insertMedia(context.db, newMedia);
   if (!media) {
     const identicalUpload = await mediaRepository.findIdenticalUpload(context.db, newMedia);

@@ -13,7 +13,7 @@ export async function createDoseRegister(context: ServiceContext, input: CreateD
   const { db, actor, facility, today } = context;
   const { childId, from, to } = input;
   if (childId) {
-    await lockChildForWrite(context, childId, { isAllowedAfterErasure: true });
+    await lockChildForWrite(context, childId, { allowErased: true });
   } else if (actor.role !== "manager") {
     throw new DomainError("FORBIDDEN", `childId is required for role=${actor.role}`);
   }

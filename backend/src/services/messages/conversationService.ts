@@ -70,7 +70,7 @@ export async function createConversation(
   const { db, actor, facility } = context;
   assertKindAllowed(context, input);
   if (input.childId) {
-    await lockChildForWrite(context, input.childId, { isAllowedAfterDeparture: true });
+    await lockChildForWrite(context, input.childId, { allowDeparted: true });
   }
 
   const { kind, childId = null, title = "", includesEducators = !isStaff(actor) } = input;

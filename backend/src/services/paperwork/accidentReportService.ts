@@ -155,7 +155,7 @@ export async function reviewReport(
   { version }: RecordVersion,
 ): Promise<AccidentReport> {
   const { db, actor, clock } = context;
-  const report = await lockOpenRecord(context, reportId, getReport, { isAllowedAfterErasure: true });
+  const report = await lockOpenRecord(context, reportId, getReport, { allowErased: true });
   assertCurrentVersion(report, version);
   if (report.reviewedAt === null) {
     await accidentReportRepository.markReviewed(db, reportId, actor.id, clock.getCurrentTime());

@@ -83,7 +83,7 @@ export async function updateApplication(
   applicationId: string,
   { version, details }: UpdateContributionInput,
 ): Promise<ContributionApplication> {
-  const application = await lockOpenRecord(context, applicationId, getApplication, { isAllowedAfterDeparture: true });
+  const application = await lockOpenRecord(context, applicationId, getApplication, { allowDeparted: true });
   assertOwnRecordOrManager(context, application);
   assertUndecided(application);
   assertCurrentVersion(application, version);
@@ -105,7 +105,7 @@ export async function addAttachment(
   { kind, mediaId }: CreateContributionAttachmentInput,
 ): Promise<ContributionApplication> {
   const { db, facility } = context;
-  const application = await lockOpenRecord(context, applicationId, getApplication, { isAllowedAfterDeparture: true });
+  const application = await lockOpenRecord(context, applicationId, getApplication, { allowDeparted: true });
   assertOwnRecordOrManager(context, application);
   const limit = MAX_CONTRIBUTION_ATTACHMENT_COUNT;
   if (application.attachments.length >= limit) {
@@ -127,7 +127,7 @@ export async function removeAttachment(
   documentId: string,
 ): Promise<void> {
   const { actor } = context;
-  const application = await lockOpenRecord(context, applicationId, getApplication, { isAllowedAfterDeparture: true });
+  const application = await lockOpenRecord(context, applicationId, getApplication, { allowDeparted: true });
   const attachment = application.attachments.find((candidate) => candidate.documentId === documentId) ?? null;
   assertFound(attachment, "ContributionAttachment", documentId);
   if (actor.role !== "manager" && actor.id !== attachment.createdBy) {

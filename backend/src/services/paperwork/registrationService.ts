@@ -57,9 +57,7 @@ export async function updateRegistration(
   registrationId: string,
   { version, answers }: UpdateRegistrationInput,
 ): Promise<Registration> {
-  const registration = await lockOpenRecord(context, registrationId, getRegistration, {
-    isAllowedAfterDeparture: true,
-  });
+  const registration = await lockOpenRecord(context, registrationId, getRegistration, { allowDeparted: true });
   assertOwnRecordOrManager(context, registration);
   if (registration.acceptedAt !== null) {
     throw new DomainError("REGISTRATION_ACCEPTED", `Registration id=${registrationId} is accepted and cannot change`);

@@ -30,7 +30,7 @@ export const BUILD_ARCHIVE_JOB = "buildChildArchive";
 
 const BUILD_TIMEOUT = { hours: 6 };
 const TOKEN_LIFETIME = { minutes: 2 };
-const EXPORT_OPTIONS: ChildWriteOptions = { isAllowedAfterDeparture: true, isAllowedAfterErasure: true };
+const EXPORT_OPTIONS: ChildWriteOptions = { allowDeparted: true, allowErased: true };
 
 interface ArchiveDownload {
   fileName: string;

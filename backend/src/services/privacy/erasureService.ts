@@ -58,7 +58,7 @@ export async function eraseChild(context: ServiceContext, childId: string): Prom
   const { db, facility, today } = context;
   // Two erasures can delete the same photos, and a roster import must see which children are erased.
   await facilityRepository.lockFacility(db, facility.id);
-  await lockChildForWrite(context, childId, { isAllowedAfterErasure: true });
+  await lockChildForWrite(context, childId, { allowErased: true });
   await erasureRepository.lockChildExclusively(db, childId);
   const retention = await retentionRepository.getChildRetention(db, childId, today);
   if (retention.erasedAt) {

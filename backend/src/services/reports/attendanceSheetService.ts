@@ -102,7 +102,7 @@ async function updateSheet(context: ServiceContext, sheet: StoredSheet, content:
 export async function generateSheet(context: ServiceContext, input: GenerateSheetInput): Promise<Document> {
   const { db, facility } = context;
   const key = { childId: input.childId, from: input.from, to: input.to };
-  await lockChildForWrite(context, key.childId, { isAllowedAfterErasure: true });
+  await lockChildForWrite(context, key.childId, { allowErased: true });
 
   const sheet = await sheetRepository.findSheet(db, key);
   const { payments = sheet?.payments ?? null } = input;
