@@ -63,14 +63,13 @@ export function findAuthorizationOfDocument(
   return db.queryOptionalRow(sql`SELECT id, child_id, kind FROM authorizations WHERE document_id = ${documentId}`);
 }
 
-/** Locks and returns the documents of the children's authorizations that were sent and can still be signed. */
-export function lockOpenDocuments(db: DatabaseClient, childIds: string[], date: string): Promise<{ id: string }[]> {
+/** Lists the documents of the children's authorizations that were sent and can still be signed. */
+export function listOpenDocuments(db: DatabaseClient, childIds: string[], date: string): Promise<{ id: string }[]> {
   return db.queryRows(sql`
     SELECT id FROM documents
     WHERE child_id = ANY(${childIds}::uuid[]) AND kind = 'authorization' AND is_shared
       AND ${buildDocumentState(date)} IN ('draft', 'awaiting_signature', 'signed')
-    ORDER BY sequence_number
-    FOR NO KEY UPDATE`);
+    ORDER BY sequence_number`);
 }
 
 export async function insertAuthorization(

@@ -7,7 +7,6 @@ import {
 } from "@nidelle/contracts";
 import { assertFound, DomainError } from "../../domainError";
 import * as attendanceRepository from "../../repositories/attendance/attendanceRepository";
-import type { DayState } from "../../repositories/attendance/attendanceRepository";
 import { insertEvent, recordDayChange } from "./attendanceDayService";
 import { assertDayEditable, assertNotInFuture, assertSequenceValid, lockChildForEvent } from "./attendanceRules";
 import { publishResourceChange } from "../operations/realtimeService";
@@ -30,7 +29,7 @@ async function supersedeEvent(
   context: ServiceContext,
   eventId: string,
   input: CancelAttendanceEventInput,
-): Promise<{ supersededEvent: AttendanceEvent; previousState: DayState }> {
+): Promise<{ supersededEvent: AttendanceEvent; previousState: attendanceRepository.DayState }> {
   const event = await attendanceRepository.findEvent(context.db, eventId);
   assertFound(event, "AttendanceEvent", eventId);
   await lockChildForEvent(context, event, input.recordedOffline);

@@ -10,7 +10,6 @@ import {
 } from "@nidelle/contracts";
 import { DomainError } from "../../domainError";
 import { lockActiveGroups } from "../../policies/groupPolicy";
-import type { DayState } from "../../repositories/attendance/attendanceRepository";
 import * as attendanceRepository from "../../repositories/attendance/attendanceRepository";
 import * as enrollmentRepository from "../../repositories/children/enrollmentRepository";
 import * as rosterRepository from "../../repositories/attendance/rosterRepository";
@@ -47,7 +46,7 @@ function buildSummary(input: DatedEventInput, enrolledGroupId: string | null): A
 async function acceptLiveEvent(
   context: ServiceContext,
   input: DatedEventInput,
-  { events, enrolledGroupId }: DayState,
+  { events, enrolledGroupId }: attendanceRepository.DayState,
 ): Promise<AcceptedEvent> {
   const { childId, date } = input;
   if (!enrolledGroupId && input.type !== "departure") {
@@ -78,7 +77,7 @@ async function acceptOfflineDeparture(context: ServiceContext, input: DatedEvent
 async function acceptOfflineEvent(
   context: ServiceContext,
   input: DatedEventInput,
-  { enrolledGroupId }: DayState,
+  { enrolledGroupId }: attendanceRepository.DayState,
 ): Promise<AcceptedEvent> {
   if (input.type === "departure") {
     return acceptOfflineDeparture(context, input);

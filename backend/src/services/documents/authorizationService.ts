@@ -87,9 +87,9 @@ export async function sendAuthorization(context: ServiceContext, authorizationId
   return getAuthorization(context, authorizationId);
 }
 
-/** Makes the signers of the children's open, sent authorizations match the current guardians. */
+/** Makes the signers of the locked children's open, sent authorizations match the current guardians. */
 export async function refreshAuthorizationSigners(context: ServiceContext, childIds: string[]): Promise<void> {
-  for (const { id } of await authorizationRepository.lockOpenDocuments(context.db, childIds, context.today)) {
+  for (const { id } of await authorizationRepository.listOpenDocuments(context.db, childIds, context.today)) {
     await refreshGuardianSigners(context, id);
   }
 }

@@ -11,7 +11,7 @@ import { publishResourceChange } from "../operations/realtimeService";
 import type { FacilityContext, ServiceContext } from "../serviceContext";
 import { getDocument } from "./documentReadService";
 
-/** Serializes the changes to one document. The caller has checked access, and holds the lock of the document's child. */
+/** Serializes the changes to one document. The caller has checked access, and has locked the document's child. */
 export async function lockDocument(context: FacilityContext, documentId: string): Promise<LockedDocument> {
   const document = await documentRepository.lockDocument(context.db, context.facility.id, documentId, context.today);
   assertFound(document, "Document", documentId);

@@ -10,7 +10,6 @@ import { DomainError } from "../../domainError";
 import { renderSignatureImage } from "../../pdf/documents/signedPdf";
 import { assertDocumentOpen } from "../../policies/documentPolicy";
 import * as documentRepository from "../../repositories/documents/documentRepository";
-import type { LockedDocument } from "../../repositories/documents/documentRepository";
 import * as signerRepository from "../../repositories/documents/documentSignerRepository";
 import {
   getSignatureRequestKey,
@@ -25,21 +24,17 @@ import { markNotificationsRead } from "../notifications/notificationService";
 import type { ServiceContext } from "../serviceContext";
 
 /** Throws unless `version` is the current version and the actor is one of its signers. */
-async function getRequestedDocument(
-  context: ServiceContext,
-  current: LockedDocument,
-  version: number,
-): Promise<Document> {
-  const document = await getDocument(context, current.id);
-  if (version !== current.version) {
+async function getRequestedDocument(context: ServiceContext, documentId: string, version: number): Promise<Document> {
+  const document = await getDocument(context, documentId);
+  if (version !== document.version) {
     throw new DomainError(
       "STALE_VERSION",
-      `version=${version} is not the current version of document id=${current.id}`,
+      `version=${version} is not the current version of document id=${documentId}`,
     );
   }
   assertDocumentOpen(document);
   if (!document.signers.some((signer) => signer.userId === context.actor.id)) {
-    throw new DomainError("SIGNATURE_NOT_REQUESTED", `This user is not a signer of document id=${current.id}`);
+    throw new DomainError("SIGNATURE_NOT_REQUESTED", `This user is not a signer of document id=${documentId}`);
   }
   return document;
 }
@@ -76,7 +71,7 @@ export async function signDocument(
 ): Promise<Document> {
   const { db, actor, clock } = context;
   const lockedDocument = await lockDocumentForWrite(context, documentId, { allowDeparted: true });
-  const document = await getRequestedDocument(context, lockedDocument, input.version);
+  const document = await getRequestedDocument(context, documentId, input.version);
   if (isSignedByActor(context, document)) {
     return document;
   }
@@ -110,7 +105,7 @@ export async function declineDocument(
 ): Promise<Document> {
   const { db, actor, clock } = context;
   const lockedDocument = await lockDocumentForWrite(context, documentId, { allowDeparted: true });
-  const document = await getRequestedDocument(context, lockedDocument, input.version);
+  const document = await getRequestedDocument(context, documentId, input.version);
   if (isSignedByActor(context, document)) {
     throw new DomainError("DOCUMENT_ALREADY_SIGNED", `This user has signed document id=${documentId}`);
   }
