@@ -38,7 +38,7 @@ export interface ApiClient {
     signal?: AbortSignal,
   ): Promise<Uint8Array<ArrayBuffer>>;
   /** Only for the outbox, which persists each request with its method and URL. */
-  sendRequest(config: AxiosRequestConfig, options: RequestOptions): Promise<void>;
+  sendRequest(config: AxiosRequestConfig & RequestOptions): Promise<void>;
 }
 
 interface UntypedRequest {
@@ -82,13 +82,13 @@ export function createApiClient({ baseUrl, token, generateUuid, onUnauthenticate
   });
   let unconfirmedWrite: { signature: string; idempotencyKey: string; attemptedAtMs: number } | null = null;
 
-  async function sendRequest<Result>(
-    config: AxiosRequestConfig,
-    { idempotencyKey, ...options }: RequestOptions,
-  ): Promise<Result> {
+  async function sendRequest<Result>({
+    idempotencyKey,
+    ...config
+  }: AxiosRequestConfig & RequestOptions): Promise<Result> {
     const headers = idempotencyKey ? { "Idempotency-Key": idempotencyKey } : {};
     try {
-      return (await axios.request<Result>({ ...config, ...options, headers })).data;
+      return (await axios.request<Result>({ ...config, headers })).data;
     } catch (error) {
       const requestError = convertToRequestError(error, config);
       if (requestError.code === "UNAUTHENTICATED") {
@@ -110,7 +110,7 @@ export function createApiClient({ baseUrl, token, generateUuid, onUnauthenticate
     const signature = JSON.stringify(config);
     const write = { signature, idempotencyKey: findRetryKey(signature) ?? generateUuid(), attemptedAtMs: Date.now() };
     unconfirmedWrite = write;
-    const result = await sendRequest<Result>(config, { ...options, idempotencyKey: write.idempotencyKey });
+    const result = await sendRequest<Result>({ ...config, ...options, idempotencyKey: write.idempotencyKey });
     if (unconfirmedWrite === write) {
       unconfirmedWrite = null;
     }
@@ -124,7 +124,7 @@ export function createApiClient({ baseUrl, token, generateUuid, onUnauthenticate
   ): Promise<Result> {
     const config = buildRequestConfig(endpoint, request);
     const needsGeneratedKey = endpoint.method !== "GET" && options.idempotencyKey === undefined;
-    return needsGeneratedKey ? sendWrite(config, options) : sendRequest(config, options);
+    return needsGeneratedKey ? sendWrite(config, options) : sendRequest({ ...config, ...options });
   }
 
   function downloadBytes(
@@ -132,15 +132,18 @@ export function createApiClient({ baseUrl, token, generateUuid, onUnauthenticate
     request: UntypedRequest,
     signal?: AbortSignal,
   ): Promise<Uint8Array<ArrayBuffer>> {
-    return sendRequest(
-      { ...buildRequestConfig(endpoint, request), responseType: "arraybuffer", transformResponse: parseBinaryResponse },
-      { signal, timeout: DOWNLOAD_TIMEOUT_MS },
-    );
+    return sendRequest({
+      ...buildRequestConfig(endpoint, request),
+      responseType: "arraybuffer",
+      transformResponse: parseBinaryResponse,
+      signal,
+      timeout: DOWNLOAD_TIMEOUT_MS,
+    });
   }
 
   return {
     callEndpoint,
-    uploadForm: (endpoint, request, options) => sendRequest(buildRequestConfig(endpoint, request), options),
+    uploadForm: (endpoint, request, options) => sendRequest({ ...buildRequestConfig(endpoint, request), ...options }),
     downloadBytes,
     sendRequest,
   };

@@ -276,7 +276,7 @@ export class Outbox {
 
   private sendRequest({ kind, method, url, body, idempotencyKey }: OutboxEntry, isLive: boolean): Promise<void> {
     const data = kind.hasOfflineFlag && !isLive ? { ...body, recordedOffline: true } : body;
-    return this.options.api.sendRequest({ method, url, data }, { idempotencyKey });
+    return this.options.api.sendRequest({ method, url, data, idempotencyKey });
   }
 
   private async sendUpload(entry: OutboxEntry): Promise<void> {
