@@ -36,7 +36,6 @@ const dietaryRecordSchema = z.object({
   /** A guardian asked for the removal. The record applies in full until a manager confirms it. */
   isRemovalRequested: z.boolean(),
 });
-type DietaryRecord = z.infer<typeof dietaryRecordSchema>;
 
 export const allergySchema = z.object({ ...createAllergySchema.shape, ...dietaryRecordSchema.shape });
 export type Allergy = z.infer<typeof allergySchema>;
