@@ -91,7 +91,7 @@ export const authorizationSchema = z.object({
   title: z.string(),
   status: z.enum(AUTHORIZATION_STATUSES),
   /** The last valid date. */
-  expiresAt: instantSchema.nullable(),
+  expiresAt: dateSchema.nullable(),
   /** Null for a medication, whose own record holds them. */
   terms: authorizationTermsSchema.nullable(),
   documentId: z.uuid(),

@@ -1,6 +1,6 @@
 import { z } from "zod";
 import { careInstructionsSchema } from "../children/children";
-import { createTextSchema, nameSchema, noteSchema } from "../common";
+import { createTextSchema, nameSchema, noteSchema, versionSchema } from "../common";
 
 /** In increasing order. */
 export const ALLERGY_SEVERITIES = ["mild", "severe", "anaphylactic"] as const;
@@ -22,7 +22,7 @@ export type AllergyFieldValues = z.infer<typeof allergyFieldsSchema>;
 export const createAllergySchema = allergyFieldsSchema.extend({ childId: z.uuid() });
 export type CreateAllergyInput = z.infer<typeof createAllergySchema>;
 
-export const updateAllergySchema = allergyFieldsSchema.partial();
+export const updateAllergySchema = allergyFieldsSchema.extend({ version: versionSchema }).partial();
 export type UpdateAllergyInput = z.infer<typeof updateAllergySchema>;
 
 export const dietRestrictionFieldsSchema = z.strictObject({ description: createTextSchema(300).min(1) });
@@ -37,7 +37,11 @@ const dietaryRecordSchema = z.object({
   isRemovalRequested: z.boolean(),
 });
 
-export const allergySchema = z.object({ ...createAllergySchema.shape, ...dietaryRecordSchema.shape });
+export const allergySchema = z.object({
+  ...createAllergySchema.shape,
+  ...dietaryRecordSchema.shape,
+  version: versionSchema,
+});
 export type Allergy = z.infer<typeof allergySchema>;
 
 export const dietRestrictionSchema = z.object({ ...createDietRestrictionSchema.shape, ...dietaryRecordSchema.shape });

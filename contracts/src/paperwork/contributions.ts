@@ -108,7 +108,7 @@ export type ContributionRate = z.infer<typeof contributionRateSchema>;
 const contributionDayCountSchema = z.object({
   from: dateSchema,
   to: dateSchema,
-  usedDayCount: z.int(),
+  usedDayCount: z.number(),
   /** Null when no cap applies or is known. */
   maxDayCount: z.int().nullable(),
 });

@@ -20,8 +20,8 @@ export type DashboardQuery = z.infer<typeof dashboardQuerySchema>;
 
 /** Scheduled child-days before today. A half day weighs 0.5. */
 const absenceTotalsSchema = z.object({
-  expectedDayCount: z.int(),
-  absentDayCount: z.int(),
+  expectedDayCount: z.number(),
+  absentDayCount: z.number(),
   /** From 0 to 1. Null when `expectedDayCount` is 0. */
   absenceRate: z.number().nullable(),
 });

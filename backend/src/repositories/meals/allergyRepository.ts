@@ -5,7 +5,7 @@ import type { DatabaseClient } from "../../db/databaseClient";
 import { buildUnnest } from "../../db/unnest";
 import { selectAccessibleChildIds, type AccessScope } from "../children/accessRepository";
 
-const ALLERGY_COLUMNS = sql`id, child_id, allergen, severity, action, is_removal_requested`;
+const ALLERGY_COLUMNS = sql`id, child_id, allergen, severity, action, is_removal_requested, version`;
 
 export function findAllergy(db: DatabaseClient, scope: AccessScope, allergyId: string): Promise<Allergy | null> {
   return db.queryOptionalRow(sql`
@@ -32,7 +32,9 @@ export function updateAllergy(db: DatabaseClient, allergyId: string, changes: Pa
     action: changes.action,
     is_removal_requested: changes.isRemovalRequested,
   });
-  return db.queryRow(sql`UPDATE allergies SET ${assignments} WHERE id = ${allergyId} RETURNING ${ALLERGY_COLUMNS}`);
+  return db.queryRow(
+    sql`UPDATE allergies SET ${assignments}, version = version + 1 WHERE id = ${allergyId} RETURNING ${ALLERGY_COLUMNS}`,
+  );
 }
 
 export async function deleteAllergy(db: DatabaseClient, allergyId: string): Promise<void> {

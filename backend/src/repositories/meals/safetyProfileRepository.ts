@@ -14,7 +14,7 @@ const SELECT_PROFILES = sql`
   SELECT children.id, children.first_name, children.last_name, children.dietary_version,
     to_json(ARRAY(
       SELECT json_build_object('id', id, 'childId', child_id, 'allergen', allergen, 'severity', severity,
-        'action', action, 'isRemovalRequested', is_removal_requested)
+        'action', action, 'isRemovalRequested', is_removal_requested, 'version', allergies.version)
       FROM allergies WHERE child_id = children.id
       ORDER BY array_position(${ALLERGY_SEVERITIES}::text[], severity) DESC, allergen, id
     )) AS allergies,

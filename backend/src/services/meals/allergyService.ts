@@ -1,6 +1,6 @@
 import { isDeepStrictEqual } from "node:util";
 import { getSeverityRank, type Allergy, type CreateAllergyInput, type UpdateAllergyInput } from "@nidelle/contracts";
-import { assertFound } from "../../domainError";
+import { assertCurrentVersion, assertFound } from "../../domainError";
 import { lockChildrenForWrite, lockRecordForWrite } from "../../policies/childPolicy";
 import * as allergyRepository from "../../repositories/meals/allergyRepository";
 import { getOnlyItem } from "../../utils/arrays";
@@ -53,9 +53,10 @@ export async function createAllergy(context: ServiceContext, input: CreateAllerg
 export async function updateAllergy(
   context: ServiceContext,
   allergyId: string,
-  input: UpdateAllergyInput,
+  { version, ...input }: UpdateAllergyInput,
 ): Promise<Allergy> {
   const previousRecord = await lockRecordForWrite(context, allergyId, getAllergy);
+  assertCurrentVersion(previousRecord, version);
   const editedAllergy = { ...previousRecord, ...input };
   if (isDeepStrictEqual(editedAllergy, previousRecord)) {
     return previousRecord;

@@ -10,6 +10,7 @@ import { useTranslation } from "react-i18next";
 import { ChipGroup } from "../Chip";
 import { ChoiceField } from "../form/ChoiceField";
 import { TextControl, TextField } from "../form/TextField";
+import { useFieldDescription } from "../form/useFieldDescription";
 import { findPickedAllergen } from "./allergenLabels";
 
 interface AllergyFieldsProps<Values extends FieldValues, Output> {
@@ -27,6 +28,7 @@ export function AllergyFields<Values extends FieldValues, Output>({
     field: { ref, value, onChange },
     fieldState,
   } = useController({ control, name: names.allergen });
+  useFieldDescription(names.allergen, { label: t("allergy.allergen"), formatValue: String });
   const allergenText: string = value ?? "";
   const isUnrecognized = allergenText.trim() !== "" && !isRecognizedAllergen(allergenText);
 

@@ -15,9 +15,13 @@ import { FormScreen } from "../../components/form/FormScreen";
 import { useSchemaForm } from "../../components/form/useSchemaForm";
 import { Notice } from "../../components/Notice";
 import type { ScreenProps } from "../../routing/screenParams";
-import { pickChangedFields } from "../../utils/pickChangedFields";
 import { AllergyFields } from "../../components/meals/AllergyFields";
 import { useRemovalConfirmation } from "./useRemovalConfirmation";
+
+/** The severity has no default, so that it is always a deliberate choice. */
+function getAllergyValues(allergy: Allergy | undefined): Partial<AllergyFieldValues> {
+  return { allergen: allergy?.allergen ?? "", severity: allergy?.severity, action: allergy?.action ?? "" };
+}
 
 function AllergyForm({ profile, allergyId }: { profile: SafetyProfile; allergyId?: string }): ReactElement {
   const { t } = useTranslation("meals");
@@ -26,16 +30,11 @@ function AllergyForm({ profile, allergyId }: { profile: SafetyProfile; allergyId
   const updateAllergy = useEndpointMutation(mealEndpoints.updateAllergy);
   const buildRemoval = useRemovalConfirmation();
   const allergy = profile.allergies.find(({ id }) => id === allergyId);
-  // The severity has no default, so that it is always a deliberate choice.
-  const form = useSchemaForm(allergyFieldsSchema, {
-    allergen: allergy?.allergen ?? "",
-    severity: allergy?.severity,
-    action: allergy?.action ?? "",
-  });
+  const form = useSchemaForm(allergyFieldsSchema, getAllergyValues(allergy));
 
-  function saveAllergy(input: AllergyFieldValues): Promise<Allergy> {
-    return allergy
-      ? updateAllergy.mutateAsync({ params: { id: allergy.id }, body: pickChangedFields(input, allergy) })
+  function saveAllergy(input: AllergyFieldValues, record: Allergy | undefined): Promise<Allergy> {
+    return record
+      ? updateAllergy.mutateAsync({ params: { id: record.id }, body: { ...input, version: record.version } })
       : createAllergy.mutateAsync({ body: { childId: profile.id, ...input } });
   }
 
@@ -43,6 +42,8 @@ function AllergyForm({ profile, allergyId }: { profile: SafetyProfile; allergyId
     <FormScreen
       title={t("allergy.formTitle", { name: profile.firstName })}
       form={form}
+      edit={{ record: allergy, getValues: getAllergyValues }}
+      draft={{ kind: "allergy", recordId: allergyId ?? profile.id }}
       onSubmit={saveAllergy}
       removal={allergy && buildRemoval(allergy)}
     >
