@@ -10,7 +10,7 @@ const PLAN_LABEL = "What to do in a reaction";
 
 async function openAllergyForm() {
   await pressButton(/^Léa Tremblay/);
-  await pressButton("Safety card");
+  await pressButton(/^Allergies and diets/);
   await pressButton(/Peanut/);
 }
 
