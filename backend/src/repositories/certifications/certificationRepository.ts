@@ -1,7 +1,6 @@
 import {
   addDays,
   CERTIFICATION_REMINDER_DAYS,
-  normalizeText,
   type Certification,
   type CertificationQuery,
   type CreateCertificationInput,
@@ -13,10 +12,7 @@ import type { DatabaseClient } from "../../db/databaseClient";
 import { queryPage } from "../../db/pagination";
 import type { AccessScope } from "../children/accessRepository";
 
-const IS_RENEWED = sql`EXISTS (
-  SELECT FROM certifications AS renewals
-  WHERE renewals.staff_user_id = certifications.staff_user_id
-    AND renewals.normalized_name = certifications.normalized_name AND renewals.expires_on > certifications.expires_on)`;
+const IS_RENEWED = sql`(certifications.renewal_id IS NOT NULL)`;
 
 const IS_CURRENT = sql`(users.status <> 'deactivated' AND NOT ${IS_RENEWED})`;
 
@@ -27,7 +23,7 @@ function buildReminderPeriodCondition(today: string): Sql {
 function selectCertifications(facilityId: string, today: string): Sql {
   return sql`
     SELECT certifications.id, staff_user_id, users.name AS staff_user_name, certifications.name, obtained_on,
-      expires_on, document_id,
+      expires_on, document_id, renewal_id, certifications.version,
       CASE
         WHEN ${IS_RENEWED} THEN 'renewed'
         WHEN expires_on < ${today} THEN 'expired'
@@ -103,8 +99,8 @@ export async function insertCertification(
   { staffUserId, name, obtainedOn, expiresOn }: CreateCertificationInput,
 ): Promise<string> {
   const { id } = await db.queryRow<{ id: string }>(sql`
-    INSERT INTO certifications (facility_id, staff_user_id, name, normalized_name, obtained_on, expires_on)
-    VALUES (${facilityId}, ${staffUserId}, ${name}, ${normalizeText(name)}, ${obtainedOn}, ${expiresOn})
+    INSERT INTO certifications (facility_id, staff_user_id, name, obtained_on, expires_on)
+    VALUES (${facilityId}, ${staffUserId}, ${name}, ${obtainedOn}, ${expiresOn})
     RETURNING id`);
   return id;
 }
@@ -116,7 +112,7 @@ export async function updateCertification(
 ): Promise<void> {
   await db.executeStatement(sql`
     UPDATE certifications
-    SET name = ${name}, normalized_name = ${normalizeText(name)}, obtained_on = ${obtainedOn}, expires_on = ${expiresOn}
+    SET name = ${name}, obtained_on = ${obtainedOn}, expires_on = ${expiresOn}, version = version + 1
     WHERE id = ${certificationId}`);
 }
 
@@ -128,6 +124,12 @@ export async function setDocument(
   await db.executeStatement(sql`UPDATE certifications SET document_id = ${documentId} WHERE id = ${certificationId}`);
 }
 
-export async function deleteCertification(db: DatabaseClient, certificationId: string): Promise<void> {
-  await db.executeStatement(sql`DELETE FROM certifications WHERE id = ${certificationId}`);
+export async function setRenewal(db: DatabaseClient, certificationId: string, renewalId: string): Promise<void> {
+  await db.executeStatement(sql`UPDATE certifications SET renewal_id = ${renewalId} WHERE id = ${certificationId}`);
+}
+
+/** The certification that it renewed is linked to `renewalId`, so it is in effect again when that is null. */
+export async function deleteCertification(db: DatabaseClient, { id, renewalId }: Certification): Promise<void> {
+  await db.executeStatement(sql`UPDATE certifications SET renewal_id = ${renewalId} WHERE renewal_id = ${id}`);
+  await db.executeStatement(sql`DELETE FROM certifications WHERE id = ${id}`);
 }

@@ -10,7 +10,7 @@ import {
   type Page,
   type UpdateCertificationInput,
 } from "@nidelle/contracts";
-import { assertFound, DomainError } from "../../domainError";
+import { assertCurrentVersion, assertFound, DomainError } from "../../domainError";
 import { buildCertificationReminderText } from "../../locales/certifications/certificationNotifications";
 import * as certificationRepository from "../../repositories/certifications/certificationRepository";
 import * as userRepository from "../../repositories/facility/userRepository";
@@ -96,6 +96,25 @@ async function replaceCertificate(
   }
 }
 
+async function linkRenewal(context: ServiceContext, certificationId: string, renewal: Certification): Promise<void> {
+  const { id, staffUserId, expiresOn, renewalId } = await lockCertification(context, certificationId);
+  if (staffUserId !== renewal.staffUserId) {
+    throw new DomainError("VALIDATION_FAILED", `renewedCertificationId=${id} has another staffUserId`);
+  }
+  if (renewalId) {
+    throw new DomainError("CERTIFICATION_ALREADY_RENEWED", `Certification id=${id} has renewalId=${renewalId}`);
+  }
+  if (renewal.expiresOn <= expiresOn) {
+    throw new DomainError(
+      "CERTIFICATION_RENEWAL_NOT_LATER",
+      `expiresOn=${renewal.expiresOn} is not after the renewed certification's expiresOn=${expiresOn}`,
+      { expiresOn },
+    );
+  }
+  await certificationRepository.setRenewal(context.db, id, renewal.id);
+  await deleteNotifications(context, getReminderKey(id));
+}
+
 async function recordCertificationChange(
   context: ServiceContext,
   action: AuditActionOf<"certification">,
@@ -118,6 +137,9 @@ export async function createCertification(
   const id = await certificationRepository.insertCertification(db, facility.id, input);
   await replaceCertificate(context, { ...input, id, documentId: null }, input.certificateMediaId ?? null);
   const certification = await getCertification(context, id);
+  if (input.renewedCertificationId) {
+    await linkRenewal(context, input.renewedCertificationId, certification);
+  }
   await recordCertificationChange(context, "certification.created", certification);
   return certification;
 }
@@ -129,6 +151,7 @@ export async function updateCertification(
 ): Promise<Certification> {
   const { name, certificateMediaId } = input;
   const previous = await lockCertification(context, certificationId);
+  assertCurrentVersion(previous, input.version);
   assertObtained(context, input);
 
   await certificationRepository.updateCertification(context.db, certificationId, input);
@@ -146,7 +169,7 @@ export async function updateCertification(
 export async function deleteCertification(context: ServiceContext, certificationId: string): Promise<void> {
   const certification = await lockCertification(context, certificationId);
   await replaceCertificate(context, certification, null);
-  await certificationRepository.deleteCertification(context.db, certificationId);
+  await certificationRepository.deleteCertification(context.db, certification);
   await deleteNotifications(context, getReminderKey(certificationId));
   await recordCertificationChange(context, "certification.deleted", certification);
 }

@@ -13,6 +13,8 @@ export const en: typeof fr = {
     staffUser: "Team member",
     name: "Certification name",
     commonNames: "Common certifications",
+    renewedCertification: "Certification that it renews",
+    noRenewedCertification: "None",
     obtainedOn: "Obtained on",
     expiresOn: "Valid until",
     certificate: "Certificate",
@@ -49,5 +51,7 @@ export const en: typeof fr = {
   },
   errors: {
     CERTIFICATION_DATE_FUTURE: "The date obtained can’t be in the future.",
+    CERTIFICATION_ALREADY_RENEWED: "This certification is already renewed.",
+    CERTIFICATION_RENEWAL_NOT_LATER: "The renewal must be valid beyond {{expiresOn}}.",
   },
 };

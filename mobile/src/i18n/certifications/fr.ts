@@ -11,6 +11,8 @@ export const fr = {
     staffUser: "Membre de l’équipe",
     name: "Nom de la certification",
     commonNames: "Certifications courantes",
+    renewedCertification: "Certification qu’elle renouvelle",
+    noRenewedCertification: "Aucune",
     obtainedOn: "Obtenue le",
     expiresOn: "Valide jusqu’au",
     certificate: "Certificat",
@@ -47,5 +49,7 @@ export const fr = {
   },
   errors: {
     CERTIFICATION_DATE_FUTURE: "La date d’obtention ne peut pas être dans le futur.",
+    CERTIFICATION_ALREADY_RENEWED: "Cette certification est déjà renouvelée.",
+    CERTIFICATION_RENEWAL_NOT_LATER: "Le renouvellement doit être valide au-delà du {{expiresOn}}.",
   },
 };

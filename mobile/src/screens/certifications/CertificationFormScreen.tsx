@@ -7,8 +7,9 @@ import {
 import { useState, type ReactElement } from "react";
 import { useController, type Control } from "react-hook-form";
 import { useTranslation } from "react-i18next";
-import { useEndpointMutation, useEndpointQuery } from "../../api/useEndpoint";
+import { useEndpointList, useEndpointMutation, useEndpointQuery } from "../../api/useEndpoint";
 import { ChipGroup } from "../../components/Chip";
+import { ChoiceField } from "../../components/form/ChoiceField";
 import { DateTimeField } from "../../components/form/DateTimeField";
 import { FormLoader } from "../../components/form/FormLoader";
 import { FormScreen } from "../../components/form/FormScreen";
@@ -22,9 +23,45 @@ import { FileControl } from "../../components/media/FileControl";
 import type { ScreenProps } from "../../routing/screenParams";
 
 interface CertificationFormProps {
-  /** `renew` creates a certification with the holder and the name of `certification`. */
+  /** `renew` creates a certification that renews `certification`. */
   mode: "add" | "edit" | "renew";
   certification: Partial<Certification>;
+}
+
+function getCertificationValues({
+  staffUserId = "",
+  name = "",
+  obtainedOn,
+  expiresOn,
+}: Partial<Certification>): Partial<CreateCertificationInput> {
+  return { staffUserId, name, obtainedOn, expiresOn };
+}
+
+function RenewedCertificationField({
+  control,
+  staffUserId,
+}: {
+  control: Control<CreateCertificationInput>;
+  staffUserId: string;
+}): ReactElement | null {
+  const { t } = useTranslation("certifications");
+  const { data: certifications = [] } = useEndpointList(certificationEndpoints.listCertifications, {
+    query: { staffUserId },
+  });
+  const options = certifications
+    .filter(({ renewalId }) => !renewalId)
+    .map(({ id, name }) => ({ value: id, label: name }));
+  if (options.length === 0) {
+    return null;
+  }
+  return (
+    <ChoiceField
+      control={control}
+      name="renewedCertificationId"
+      label={t("fields.renewedCertification")}
+      options={[{ value: null, label: t("fields.noRenewedCertification") }, ...options]}
+    />
+  );
 }
 
 function IdentityFields({ control }: { control: Control<CreateCertificationInput> }): ReactElement {
@@ -32,12 +69,19 @@ function IdentityFields({ control }: { control: Control<CreateCertificationInput
   const { field: userField, fieldState: userFieldState } = useController({ control, name: "staffUserId" });
   const { field: nameField } = useController({ control, name: "name" });
   const commonNames = Object.values(t("commonNames", { returnObjects: true }));
+  const { field: renewedField } = useController({ control, name: "renewedCertificationId" });
+
+  function changeUser(staffUserId: string): void {
+    userField.onChange(staffUserId);
+    renewedField.onChange(null);
+  }
+
   return (
     <>
       <StaffOwnerPicker
         label={t("fields.staffUser")}
         ownerId={userField.value}
-        onChange={userField.onChange}
+        onChange={changeUser}
         errorMessage={userFieldState.error?.message}
       />
       <TextField control={control} name="name" label={t("fields.name")} />
@@ -47,6 +91,7 @@ function IdentityFields({ control }: { control: Control<CreateCertificationInput
         value={nameField.value}
         onChange={nameField.onChange}
       />
+      {Boolean(userField.value) && <RenewedCertificationField control={control} staffUserId={userField.value} />}
     </>
   );
 }
@@ -58,9 +103,11 @@ function CertificationForm({ mode, certification }: CertificationFormProps): Rea
   const updateCertification = useEndpointMutation(certificationEndpoints.updateCertification);
   const [certificateFile, setCertificateFile] = useState<LocalMedia | null>(null);
   const { staffUserId = "", name = "" } = certification;
-  const editedCertification = mode === "edit" ? certification : {};
-  const { id, obtainedOn, expiresOn, documentId } = editedCertification;
-  const form = useSchemaForm(createCertificationSchema, { staffUserId, name, obtainedOn, expiresOn });
+  const editedCertification: Partial<Certification> = mode === "edit" ? certification : { staffUserId, name };
+  const form = useSchemaForm(createCertificationSchema, {
+    ...getCertificationValues(editedCertification),
+    renewedCertificationId: mode === "renew" ? certification.id : null,
+  });
   const { control } = form;
   const { field: certificateField } = useController({ control, name: "certificateMediaId" });
 
@@ -69,20 +116,25 @@ function CertificationForm({ mode, certification }: CertificationFormProps): Rea
     certificateField.onChange(file?.id ?? null);
   }
 
-  async function saveCertification({
-    staffUserId: holderId,
-    ...fields
-  }: CreateCertificationInput): Promise<Certification> {
+  async function saveCertification(
+    { staffUserId: holderId, renewedCertificationId, ...fields }: CreateCertificationInput,
+    { id, version }: Partial<Certification>,
+  ): Promise<Certification> {
     if (certificateFile) {
       await uploadMedia(certificateFile, { purpose: "document" });
     }
     return id
-      ? updateCertification.mutateAsync({ params: { id }, body: fields })
-      : createCertification.mutateAsync({ body: { ...fields, staffUserId: holderId } });
+      ? updateCertification.mutateAsync({ params: { id }, body: { ...fields, version } })
+      : createCertification.mutateAsync({ body: { ...fields, staffUserId: holderId, renewedCertificationId } });
   }
 
   return (
-    <FormScreen title={t(mode)} form={form} onSubmit={saveCertification}>
+    <FormScreen
+      title={t(mode)}
+      form={form}
+      edit={{ record: editedCertification, getValues: getCertificationValues }}
+      onSubmit={saveCertification}
+    >
       {mode === "add" ? (
         <IdentityFields control={control} />
       ) : (
@@ -95,7 +147,9 @@ function CertificationForm({ mode, certification }: CertificationFormProps): Rea
         purpose="document"
         label={t("fields.certificate")}
         hint={t("fields.certificateHint")}
-        hasFile={Boolean(certificateField.value === undefined ? documentId : certificateField.value)}
+        hasFile={Boolean(
+          certificateField.value === undefined ? editedCertification.documentId : certificateField.value,
+        )}
         fileName={certificateFile?.fileName}
         onChange={changeCertificate}
       />
