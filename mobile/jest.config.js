@@ -1,4 +1,5 @@
 const { availableParallelism } = require("node:os");
+const { transformIgnorePatterns } = require("jest-expo/jest-preset");
 
 /** Each worker holds up to 1 GB, and one process runs the test servers of all workers. */
 const MAX_WORKER_COUNT = 4;
@@ -19,6 +20,8 @@ function buildProject(platform) {
     testMatch: ["<rootDir>/src/**/*.test.{ts,tsx}"],
     resolver: "react-native-worklets/jest/resolver.js",
     transform: { "\\.[jt]sx?$": ["babel-jest", buildBabelOptions(platform)] },
+    // any-ascii is published only as an ES module, so it joins the packages that the preset transforms.
+    transformIgnorePatterns: transformIgnorePatterns.map((pattern) => `${pattern}(?!any-ascii/)`),
     setupFiles: ["react-native-gesture-handler/jestSetup"],
     setupFilesAfterEnv: ["<rootDir>/jest/setupEnvironment.ts"],
   };

@@ -25,3 +25,23 @@ it.each([
 it("omits a restricted person from the allowed people", () => {
   expect(listAllowedPeople(rules).map((person) => person.name)).toEqual(["Hélène Lebœuf", "Jean-Marc Roy"]);
 });
+
+it.each([
+  ["Đặng Văn Đức", "Dang Van Duc"],
+  ["Lukasz Walesa", "Łukasz Wałęsa"],
+  ["Søren Weiß", "Mr Soren Weiss"],
+  ["Sean O’Brien", "sean obrien"],
+  ["Sean OBrien", "O'Brien, Sean"],
+  ["Наталья Иванова", "Natalya Ivanova"],
+  ["李明", "Li Ming"],
+])("applies a restriction on %j to pickupName=%j", (name, pickupName) => {
+  const restrictions = [{ name, userName: null, note: "" }];
+
+  expect(checkPickup(pickupName, { listedPeople: [], restrictions })).toBe("restricted");
+});
+
+it("does not allow another name with a listed name's transliteration", () => {
+  const listedPeople = [{ name: "王伟", relation: "Père" }];
+
+  expect(checkPickup("王薇", { listedPeople, restrictions: [] })).toBe("unlisted");
+});

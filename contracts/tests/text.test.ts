@@ -1,5 +1,5 @@
 import { describe, expect, it } from "vitest";
-import { createFormatters, insertNoBreakSpaces } from "../src";
+import { buildLabelKey, createFormatters, insertNoBreakSpaces, matchesSearch } from "../src";
 
 describe("insertNoBreakSpaces", () => {
   it.each([
@@ -26,4 +26,30 @@ describe("insertNoBreakSpaces", () => {
 
     expect(insertNoBreakSpaces(time)).not.toContain(" ");
   });
+});
+
+it.each([
+  ["Đặng Minh", "dang", true],
+  ["Michał Wałęsa", "michal walesa", true],
+  ["Michal", "Michał", true],
+  ["Marie Ève", "marie-eve", true],
+  ["Marie-Ève", "marieeve", true],
+  ["Liam O’Brien", "obrien", true],
+  ["Liam OBrien", "o'brien", true],
+  ["Наталья", "natalya", true],
+  ["김민준", "민준", true],
+  ["李明", "李", true],
+  ["李明", "王", false],
+  ["Camille Aubin", "lea", false],
+])("matches text=%j with searchText=%j: %s", (text, searchText, isMatch) => {
+  expect(matchesSearch(text, searchText)).toBe(isMatch);
+});
+
+it.each([
+  ["Les Écureuils", "les  ecureuils.", true],
+  ["Arc-en-ciel", "Arc en ciel", true],
+  ["18 mois +", "18 mois -", false],
+  ["🦋", "🐞", false],
+])("treats the labels %j and %j as equal: %s", (first, second, isEqual) => {
+  expect(buildLabelKey(first) === buildLabelKey(second)).toBe(isEqual);
 });

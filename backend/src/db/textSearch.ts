@@ -1,8 +1,32 @@
-import sql, { type Sql } from "sql-template-tag";
+import { listSearchWords, matchesSearch } from "@nidelle/contracts";
+import sql, { join, type Sql } from "sql-template-tag";
+import type { DatabaseClient } from "./databaseClient";
 
-/** True when every word of `search` occurs in the SQL expression `text`, ignoring case and accents. */
-export function buildSearchCondition(text: Sql, search: string): Sql {
+interface SearchTarget {
+  /** Text expressions of the outer query. */
+  columns: Sql[];
+  /** Selects every value that `columns` can have. */
+  values: Sql;
+}
+
+/**
+ * True when every word of `search` matches one of `columns`. PostgreSQL cannot fold text as the app does, so
+ * matchesSearch runs on the distinct values, and the condition lists those that match.
+ */
+export async function buildSearchCondition(
+  db: DatabaseClient,
+  search: string | undefined,
+  { columns, values }: SearchTarget,
+): Promise<Sql> {
+  if (!search) {
+    return sql`true`;
+  }
+  const rows = await db.queryRows<{ text: string }>(sql`SELECT DISTINCT text FROM (${values}) AS candidates (text)`);
+  // jsonb finds a key of an object without the scan that an array needs.
+  const matchSets = listSearchWords(search).map((word) =>
+    Object.fromEntries(rows.filter(({ text }) => matchesSearch(text, word)).map(({ text }) => [text, true])),
+  );
   return sql`NOT EXISTS (
-    SELECT FROM unnest(${search.split(/\s+/)}::text[]) AS word
-    WHERE strpos(lower(unaccent(${text})), lower(unaccent(word))) = 0)`;
+    SELECT FROM jsonb_array_elements(${JSON.stringify(matchSets)}::jsonb) AS matches
+    WHERE NOT matches ?| ARRAY[${join(columns)}])`;
 }

@@ -38,7 +38,7 @@ const FOOTER_PATTERN =
 const MAX_FOOTER_TEXT_COUNT = 2;
 
 export function buildNameKey({ firstName, lastName }: Pick<ImportedChild, "firstName" | "lastName">): string {
-  return normalizeText(`${firstName} ${lastName}`);
+  return normalizeText(`${firstName} ${lastName}`).replaceAll(" ", "");
 }
 
 /** Twins share a last name and a birth date, so the first name is part of a child's identity. */
@@ -52,9 +52,13 @@ function isFooterRow({ cells }: TableRow): boolean {
   return texts.length <= MAX_FOOTER_TEXT_COUNT && FOOTER_PATTERN.test(normalizeText(texts[0] ?? ""));
 }
 
+/** A child with one name has no last name. */
 function readName(row: RowReader, field: "firstName" | "lastName"): string {
   const name = row.getText(field);
   if (!/\p{L}/u.test(name)) {
+    if (field === "lastName" && !/\p{N}/u.test(name)) {
+      return "";
+    }
     row.addError(field, "VALUE_REQUIRED");
   }
   row.validateValue(field, nameSchema, name);

@@ -1,7 +1,10 @@
 import {
+  buildLabelKey,
   getFullName,
   getSeverityRank,
-  normalizeText,
+  isSameName,
+  isSimilarChild,
+  type ChildIdentity,
   type Group,
   type ImportedAllergy,
   type ImportedChild,
@@ -10,7 +13,7 @@ import {
   type RosterImportRow,
   type User,
 } from "@nidelle/contracts";
-import type { ChildIdentity, ExistingChild } from "../repositories/imports/rosterImportRepository";
+import type { ExistingChild } from "../repositories/imports/rosterImportRepository";
 import { buildDietaryKey } from "./allergyCells";
 import { getColumnLabel } from "./columns";
 import { buildChildKey, buildNameKey, type ParsedRoster } from "./parseRoster";
@@ -26,13 +29,6 @@ export interface FacilityRecords {
 }
 
 type Warnings = RosterImportResult["warnings"];
-
-const GROUP_NAME_COLLATOR = new Intl.Collator("fr", { sensitivity: "base" });
-
-/** Ignores case, accents and a final period. Other punctuation is significant, as in "18 mois +" and "18 mois -". */
-function isSameGroupName(first: string, second: string): boolean {
-  return GROUP_NAME_COLLATOR.compare(first.replace(/\.$/, ""), second.replace(/\.$/, "")) === 0;
-}
 
 export function findExistingAllergy(
   child: ExistingChild | undefined,
@@ -98,12 +94,10 @@ function getEmailColumnLabel({ columns }: ParsedRoster): string {
 
 /** One address under two names can be a copy error, which would give one family access to another's child. */
 function listGuardianNameWarnings(rows: RosterImportRow[], existingGuardians: User[], column: string): Warnings {
-  const nameByEmail = new Map(
-    [...mergeGuardians(rows), ...existingGuardians].map(({ email, name }) => [email, normalizeText(name)]),
-  );
+  const nameByEmail = new Map([...mergeGuardians(rows), ...existingGuardians].map(({ email, name }) => [email, name]));
   return rows.flatMap(({ rowNumber, guardians }) =>
     guardians
-      .filter(({ name, email }) => name !== email && normalizeText(name) !== nameByEmail.get(email))
+      .filter(({ name, email }) => name !== email && !isSameName(name, nameByEmail.get(email) ?? name))
       .map(({ email }) => buildIssue(rowNumber, column, "GUARDIAN_NAME_DIFFERS" as const, email)),
   );
 }
@@ -121,6 +115,8 @@ export function planImport(
   const defaultGroupName = findDefaultGroupName(roster, records, defaultGroupId);
   const emailColumn = getEmailColumnLabel(roster);
   const groupNames = records.groups.map(({ name }) => name);
+  const nameColumn = getColumnLabel(roster.columns, "firstName");
+  const knownChildren: ChildIdentity[] = [...records.children, ...records.erasedChildren];
   const rows: RosterImportRow[] = [];
   const errors = [...roster.errors];
   const warnings = [...roster.warnings];
@@ -128,6 +124,7 @@ export function planImport(
   for (const child of roster.children) {
     const { rowNumber } = child;
     const existingChild = existingChildByKey.get(buildChildKey(child));
+    const similarChild = existingChild ? undefined : knownChildren.find((other) => isSimilarChild(child, other));
     const groupName = child.groupName || defaultGroupName;
 
     if (existingChild) {
@@ -139,17 +136,18 @@ export function planImport(
       }
     } else if (erasedChildKeys.has(buildChildKey(child))) {
       // A file that predates the erasure must not restore the erased data.
-      warnings.push(
-        buildIssue(rowNumber, getColumnLabel(roster.columns, "firstName"), "ERASED_CHILD_SKIPPED", getFullName(child)),
-      );
+      warnings.push(buildIssue(rowNumber, nameColumn, "ERASED_CHILD_SKIPPED", getFullName(child)));
+    } else if (similarChild) {
+      warnings.push(buildIssue(rowNumber, nameColumn, "SIMILAR_CHILD_EXISTS", getFullName(similarChild)));
     } else if (groupName) {
-      const knownGroupName = groupNames.find((name) => isSameGroupName(name, groupName));
+      const knownGroupName = groupNames.find((name) => buildLabelKey(name) === buildLabelKey(groupName));
       if (!knownGroupName) {
         groupNames.push(groupName);
       }
       if (existingNameKeys.has(buildNameKey(child))) {
-        warnings.push(buildIssue(rowNumber, getColumnLabel(roster.columns, "birthDate"), "SIMILAR_CHILD_EXISTS"));
+        warnings.push(buildIssue(rowNumber, getColumnLabel(roster.columns, "birthDate"), "SAME_NAME_EXISTS"));
       }
+      knownChildren.push(child);
       rows.push({ ...child, groupName: knownGroupName ?? groupName, existingChildId: null });
     } else {
       errors.push(buildIssue(rowNumber, getColumnLabel(roster.columns, "groupName"), "GROUP_REQUIRED"));

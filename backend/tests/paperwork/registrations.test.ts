@@ -167,8 +167,8 @@ describe("acceptance", () => {
 
     await acceptAnswers(changes);
 
-    const { status, firstName, startDate, schedule } = await getChildRecord();
-    expect({ status, firstName, startDate, schedule }).toEqual({ status: "active", ...changes });
+    const { isStartConfirmed, firstName, startDate, schedule } = await getChildRecord();
+    expect({ isStartConfirmed, firstName, startDate, schedule }).toEqual({ isStartConfirmed: true, ...changes });
   });
 
   it("keeps the start date of a child who has started", async () => {

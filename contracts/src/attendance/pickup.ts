@@ -1,6 +1,6 @@
 import { z } from "zod";
 import { pickupRestrictionSchema } from "../children/pickupRestrictions";
-import { normalizeText } from "../common";
+import { containsAllWords, isSameName, transliterateText } from "../common";
 
 export type PickupVerdict = "allowed" | "unlisted" | "restricted";
 
@@ -14,16 +14,9 @@ export const pickupRulesSchema = z.object({
 });
 export type PickupRules = z.infer<typeof pickupRulesSchema>;
 
-/** True when `name` has every word of `restrictedName`, in any order: "M. Roy, Marc" matches "Marc Roy". */
+/** True when `name` has every word of `restrictedName`, in any order or script: "M. Roy, Marc" matches "Marc Roy". */
 function containsName(name: string, restrictedName: string): boolean {
-  const words = normalizeText(name).split(" ");
-  return normalizeText(restrictedName)
-    .split(" ")
-    .every((word) => words.includes(word));
-}
-
-function isSameName(first: string, second: string): boolean {
-  return containsName(first, second) && containsName(second, first);
+  return containsAllWords(transliterateText(name), transliterateText(restrictedName));
 }
 
 /**

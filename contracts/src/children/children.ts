@@ -1,20 +1,33 @@
 import { z } from "zod";
-import { dateSchema, instantSchema, nameSchema, pageQuerySchema, timeSchema } from "../common";
+import {
+  createTextSchema,
+  dateSchema,
+  instantSchema,
+  nameSchema,
+  pageQuerySchema,
+  timeSchema,
+  versionSchema,
+} from "../common";
 import { childContactSchema } from "./contacts";
 import { enrollmentSchema, scheduleSchema } from "./enrollments";
 import { guardianshipSchema } from "./guardianships";
 import { pickupRestrictionSchema } from "./pickupRestrictions";
 
+/** Derived from the enrollment dates: `registered` until a confirmed first day, and `left` after the last day. */
 export const CHILD_STATUSES = ["registered", "active", "left"] as const;
 export type ChildStatus = (typeof CHILD_STATUSES)[number];
 
 export const createChildSchema = z.strictObject({
   groupId: z.uuid(),
   firstName: nameSchema,
-  lastName: nameSchema,
+  /** Empty or omitted for a child with one name. */
+  lastName: createTextSchema(120).optional(),
   birthDate: dateSchema,
+  /** A shorthand: `registered` unconfirms the first day, `active` confirms it or starts a return, `left` sets a last day. */
   status: z.enum(CHILD_STATUSES).optional(),
   startDate: dateSchema.optional(),
+  /** While false, the child is expected on no day. The default is true, unless `status` is `registered`. */
+  isStartConfirmed: z.boolean().optional(),
   endDate: dateSchema.nullable().optional(),
   schedule: scheduleSchema.optional(),
   expectedArrivalTime: timeSchema.nullable().optional(),
@@ -22,7 +35,9 @@ export const createChildSchema = z.strictObject({
 export type CreateChildInput = z.infer<typeof createChildSchema>;
 
 /** A new `groupId`, `schedule` or `expectedArrivalTime` applies from `effectiveDate` (default: today). */
-export const updateChildSchema = createChildSchema.extend({ effectiveDate: dateSchema }).partial();
+export const updateChildSchema = createChildSchema
+  .extend({ effectiveDate: dateSchema, version: versionSchema })
+  .partial();
 export type UpdateChildInput = z.infer<typeof updateChildSchema>;
 
 export const childQuerySchema = pageQuerySchema.extend({
@@ -40,6 +55,10 @@ export const childSchema = enrollmentSchema.extend({
   birthDate: dateSchema,
   reducedContribution: z.boolean(),
   status: z.enum(CHILD_STATUSES),
+  isStartConfirmed: z.boolean(),
+  /** True for a child who was withdrawn before the first day. */
+  isCancelled: z.boolean(),
+  version: versionSchema,
   groupName: z.string(),
   isPresent: z.boolean(),
   /** True when only the child's retained records remain. */

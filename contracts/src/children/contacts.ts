@@ -1,5 +1,5 @@
 import { z } from "zod";
-import { nameSchema, phoneSchema } from "../common";
+import { nameSchema, phoneSchema, versionSchema } from "../common";
 import { relationSchema } from "./guardianships";
 
 export const createChildContactSchema = z.strictObject({
@@ -12,12 +12,16 @@ export const createChildContactSchema = z.strictObject({
 });
 export type CreateChildContactInput = z.infer<typeof createChildContactSchema>;
 
-export const updateChildContactSchema = createChildContactSchema.omit({ childId: true }).partial();
+export const updateChildContactSchema = createChildContactSchema
+  .omit({ childId: true })
+  .extend({ version: versionSchema })
+  .partial();
 export type UpdateChildContactInput = z.infer<typeof updateChildContactSchema>;
 
 /** A person with no login: an authorized pickup, an emergency contact, or both. */
 export const childContactSchema = z.object(createChildContactSchema.shape).omit({ phone: true }).extend({
   id: z.uuid(),
+  version: versionSchema,
   /** Null for a guardian, because the number can belong to the child's other household. */
   phone: z.string().nullable(),
 });

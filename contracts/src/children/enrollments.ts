@@ -85,6 +85,13 @@ export function changeEnrollmentRange(
     : enrollments.slice(-1).map((enrollment) => ({ ...enrollment, startDate, endDate }));
 }
 
+/** Returns the parts of `enrollments` that are after `date`. */
+export function listEnrollmentsAfter(enrollments: Enrollment[], date: string): Enrollment[] {
+  return enrollments
+    .filter(({ endDate }) => endDate === null || endDate > date)
+    .map((enrollment) => (enrollment.startDate > date ? enrollment : { ...enrollment, startDate: addDays(date, 1) }));
+}
+
 /** Joins consecutive enrollments with equal terms, which remain after a planned change is reverted. */
 export function mergeEqualEnrollments(enrollments: Enrollment[]): Enrollment[] {
   const mergedEnrollments: Enrollment[] = [];

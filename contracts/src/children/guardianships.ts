@@ -1,5 +1,5 @@
 import { z } from "zod";
-import { createTextSchema } from "../common";
+import { createTextSchema, versionSchema } from "../common";
 import { createUserSchema, userSchema } from "../facility/users";
 
 export const relationSchema = createTextSchema(60).min(1);
@@ -15,12 +15,13 @@ export const inviteGuardianSchema = createUserSchema
   .extend({ childId: z.uuid(), ...guardianshipTermsSchema.shape });
 export type InviteGuardianInput = z.infer<typeof inviteGuardianSchema>;
 
-export const updateGuardianshipSchema = guardianshipTermsSchema.partial();
+export const updateGuardianshipSchema = guardianshipTermsSchema.extend({ version: versionSchema }).partial();
 export type UpdateGuardianshipInput = z.infer<typeof updateGuardianshipSchema>;
 
 export const guardianshipSchema = z.object({
   ...createGuardianshipSchema.shape,
   ...userSchema.pick({ name: true, email: true, phone: true, status: true }).shape,
   id: z.uuid(),
+  version: versionSchema,
 });
 export type Guardianship = z.infer<typeof guardianshipSchema>;

@@ -4,5 +4,6 @@ export * from "./endpoints";
 export * from "./enrollments";
 export * from "./guardianships";
 export * from "./pickupRestrictions";
+export * from "./similarity";
 
 export const CHILD_ERROR_CODES = ["BIRTH_DATE_IN_FUTURE", "ENROLLMENT_HAS_ATTENDANCE", "GUARDIANSHIP_EXISTS"] as const;

@@ -2,7 +2,7 @@ import { z } from "zod";
 import { checkPickup } from "../attendance/pickup";
 import { updateChildSchema, type ChildRecord, type UpdateChildInput } from "../children/children";
 import { createChildContactSchema, type ChildContact, type CreateChildContactInput } from "../children/contacts";
-import { normalizeText, WEEKDAYS } from "../common";
+import { isSameName, normalizeText, WEEKDAYS } from "../common";
 import {
   allergyFieldsSchema,
   dietRestrictionFieldsSchema,
@@ -47,12 +47,6 @@ export const registrationChangesSchema = z.object({
 });
 export type RegistrationChanges = z.infer<typeof registrationChangesSchema>;
 
-/** Ignores case, accents, punctuation and word order. */
-export function hasSameWords(first: string, second: string): boolean {
-  const [firstKey, secondKey] = [first, second].map((text) => normalizeText(text).split(" ").sort().join(" ") || text);
-  return firstKey === secondKey;
-}
-
 function planIdentityChanges({ answers, prefilledAnswers, child }: RegistrationFacts): UpdateChildInput {
   const changedFields = (["firstName", "lastName", "birthDate"] as const).filter(
     (field) => answers[field] !== prefilledAnswers[field] && answers[field] !== child[field],
@@ -67,14 +61,14 @@ function planAdmissionChanges(facts: RegistrationFacts, birthDate: string): Upda
     const isReturning = child.endDate !== null && answers.startDate > child.endDate;
     return isReturning ? { status: "active", effectiveDate: answers.startDate } : {};
   }
-  if (child.status === "active" && child.startDate <= today) {
+  if (child.isStartConfirmed && child.startDate <= today) {
     return {};
   }
   const changes: UpdateChildInput = {};
   if (answers.startDate !== prefilledAnswers.startDate) {
     changes.startDate = answers.startDate;
   }
-  if (child.status === "registered" && birthDate <= today) {
+  if (!child.isStartConfirmed && birthDate <= today) {
     changes.status = "active";
   }
   return changes;
@@ -103,7 +97,7 @@ function isRestrictedName(name: string, child: ChildRecord): boolean {
 function mergeRepeatedContacts(answers: CompleteRegistrationAnswers): ContactFields[] {
   const contacts: ContactFields[] = [];
   for (const { address, ...answer } of answers.contacts) {
-    const earlierContact = contacts.find(({ name }) => hasSameWords(name, answer.name));
+    const earlierContact = contacts.find(({ name }) => isSameName(name, answer.name));
     if (earlierContact) {
       earlierContact.isAuthorizedPickup ||= answer.isAuthorizedPickup;
       earlierContact.isEmergencyContact ||= answer.isEmergencyContact;
@@ -131,7 +125,7 @@ function planContactChange(
   { prefilledAnswers, child }: RegistrationFacts,
   answer: ContactFields,
 ): ContactChange | null {
-  const isSamePerson = ({ name }: { name: string }): boolean => hasSameWords(name, answer.name);
+  const isSamePerson = ({ name }: { name: string }): boolean => isSameName(name, answer.name);
   // A contact with a guardian's name would bypass the canPickUp of that guardianship.
   if (isRestrictedName(answer.name, child) || child.guardianships.some(isSamePerson)) {
     return null;
@@ -160,7 +154,7 @@ function isLessSevere(first: AllergyFieldValues, second: AllergyFieldValues): bo
 function planAllergyChanges({ answers, prefilledAnswers, profile }: RegistrationFacts): AllergyChange[] {
   const allergies = profile.allergies.map(({ childId, isRemovalRequested, ...fields }): AllergyChange => fields);
   for (const answer of answers.allergies) {
-    const isSameAllergen = ({ allergen }: AllergyFieldValues): boolean => hasSameWords(allergen, answer.allergen);
+    const isSameAllergen = ({ allergen }: AllergyFieldValues): boolean => isSameName(allergen, answer.allergen);
     const allergy = allergies.find(isSameAllergen);
     if (!allergy) {
       allergies.push({ ...answer, id: null });
@@ -180,7 +174,7 @@ function listRetainedAllergens({ answers, profile }: RegistrationFacts): string[
   return profile.allergies
     .filter((allergy) =>
       answers.allergies.every(
-        (answer) => !hasSameWords(answer.allergen, allergy.allergen) || isLessSevere(answer, allergy),
+        (answer) => !isSameName(answer.allergen, allergy.allergen) || isLessSevere(answer, allergy),
       ),
     )
     .map(({ allergen }) => allergen);
@@ -191,7 +185,7 @@ function listRetainedPickupNames({ answers, child }: RegistrationFacts): string[
   return child.contacts
     .filter((contact) => contact.isAuthorizedPickup)
     .map(({ name }) => name)
-    .filter((name) => !isRestrictedName(name, child) && !namedPeople.some((person) => hasSameWords(person.name, name)));
+    .filter((name) => !isRestrictedName(name, child) && !namedPeople.some((person) => isSameName(person.name, name)));
 }
 
 function listNewDietRestrictions({ answers, profile }: RegistrationFacts): DietRestrictionFieldValues[] {

@@ -18,7 +18,7 @@ export type RegistrationContact = z.infer<typeof contactSchema>;
 /** A form that can still have blank fields. */
 export const registrationAnswersSchema = z.strictObject({
   firstName: nameSchema,
-  lastName: nameSchema,
+  lastName: optionalNameSchema,
   birthDate: dateSchema,
   language: optionalNameSchema,
   /** A blank `address` or `phone` means the parent's. */

@@ -18,10 +18,10 @@ export interface ChildPeriodRecords {
 }
 
 /**
- * True when the outer query's row of `enrollments`, joined to `children`, has expected days. A registered child has
+ * True when the outer query's row of `enrollments`, joined to `children`, has expected days. An unconfirmed child has
  * not started, and a cancelled registration has an empty schedule.
  */
-export const IS_BOOKED_ENROLLMENT = sql`(children.status <> 'registered' AND enrollments.schedule <> '{}')`;
+export const IS_BOOKED_ENROLLMENT = sql`(children.is_start_confirmed AND enrollments.schedule <> '{}')`;
 
 /** Returns each child's enrollments, active absences and effective events in the period. */
 export function listChildPeriodRecords(
@@ -33,7 +33,7 @@ export function listChildPeriodRecords(
     SELECT id AS child_id, first_name, last_name,
       to_json(ARRAY(
         SELECT ${ENROLLMENT_JSON} FROM enrollments
-        WHERE child_id = children.id AND period && daterange(${from}, ${to}, '[]') AND children.status <> 'registered'
+        WHERE child_id = children.id AND period && daterange(${from}, ${to}, '[]') AND children.is_start_confirmed
       )) AS enrollments,
       ${selectAbsenceSummaries({ from, to })} AS absences,
       (SELECT coalesce(json_object_agg(date, events), '{}') FROM (

@@ -71,6 +71,6 @@ export function listRosterChildren(
     ) AS enrollment
     LEFT JOIN open_visits ON open_visits.child_id = children.id AND open_visits.date = ${scope.today}
     WHERE children.id IN (${selectAccessibleChildIds(scope)})
-      AND ((enrollment.is_current AND children.status <> 'registered') OR open_visits.child_id IS NOT NULL)
+      AND ((enrollment.is_current AND children.is_start_confirmed) OR open_visits.child_id IS NOT NULL)
     ORDER BY children.first_name, children.last_name, children.id`);
 }

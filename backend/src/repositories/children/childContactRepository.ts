@@ -5,7 +5,7 @@ import type { DatabaseClient } from "../../db/databaseClient";
 import { buildUnnest } from "../../db/unnest";
 import { selectAccessibleChildIds, type AccessScope } from "./accessRepository";
 
-const CONTACT_COLUMNS = sql`id, child_id, name, relation, phone, is_authorized_pickup, is_emergency_contact`;
+const CONTACT_COLUMNS = sql`id, child_id, name, relation, phone, is_authorized_pickup, is_emergency_contact, version`;
 
 export function listContacts(db: DatabaseClient, childId: string): Promise<ChildContact[]> {
   return db.queryRows(sql`SELECT ${CONTACT_COLUMNS} FROM child_contacts WHERE child_id = ${childId} ORDER BY name`);
@@ -45,7 +45,8 @@ export function updateContact(
     is_emergency_contact: input.isEmergencyContact,
   });
   return db.queryRow(sql`
-    UPDATE child_contacts SET ${assignments} WHERE id = ${contactId} RETURNING ${CONTACT_COLUMNS}`);
+    UPDATE child_contacts SET ${assignments}, version = version + 1 WHERE id = ${contactId}
+    RETURNING ${CONTACT_COLUMNS}`);
 }
 
 export async function deleteContact(db: DatabaseClient, contactId: string): Promise<void> {

@@ -1,23 +1,22 @@
-import type { Child, ChildQuery, ChildStatus, CreateChildInput, Page, UpdateChildInput } from "@nidelle/contracts";
+import type { Child, ChildIdentity, ChildQuery, CreateChildInput, Page } from "@nidelle/contracts";
 import sql, { empty, type Sql } from "sql-template-tag";
 import { buildAssignments } from "../../db/assignments";
 import type { DatabaseClient } from "../../db/databaseClient";
 import { queryPage } from "../../db/pagination";
 import { buildUnnest, buildUuidArray } from "../../db/unnest";
 import { selectAccessibleChildIds, type AccessScope } from "./accessRepository";
+import { buildChildStatus } from "./childStatusRepository";
 import { buildReducedContributionCondition } from "../paperwork/contributionRepository";
 
-export type NewChild = CreateChildInput & { id: string; status: ChildStatus };
+export type AdmissionFlags = Pick<Child, "isStartConfirmed" | "isCancelled">;
+export type NewChild = CreateChildInput & Pick<Child, "id" | "lastName" | "isStartConfirmed">;
 
-/**
- * Selects Child rows as of `today`. The current enrollment is the latest one that has started, or else the first.
- * The status becomes `left` when the last enrollment has ended.
- */
+/** Selects Child rows as of `today`. The current enrollment is the latest one that has started, or else the first. */
 function selectChildren(today: string): Sql {
   return sql`
     SELECT children.id, children.facility_id, children.first_name, children.last_name, children.birth_date,
       ${buildReducedContributionCondition(today)} AS reduced_contribution,
-      CASE WHEN span.end_date < ${today} THEN 'left' ELSE children.status END AS status,
+      ${buildChildStatus(today)} AS status, children.is_start_confirmed, children.is_cancelled, children.version,
       span.start_date, span.end_date, enrollment.group_id, groups.name AS group_name,
       enrollment.schedule, enrollment.expected_arrival_time,
       open_visits.child_id IS NOT NULL AS is_present, children.erased_at IS NOT NULL AS is_erased
@@ -70,18 +69,33 @@ export async function lockChildren(db: DatabaseClient, facilityId: string, child
 }
 
 export async function insertChildren(db: DatabaseClient, facilityId: string, children: NewChild[]): Promise<void> {
+  const rows = buildUnnest(children, {
+    id: "uuid",
+    firstName: "text",
+    lastName: "text",
+    birthDate: "date",
+    isStartConfirmed: "boolean",
+  });
   await db.executeStatement(sql`
-    INSERT INTO children (facility_id, id, first_name, last_name, birth_date, status)
-    SELECT ${facilityId}, *
-    FROM ${buildUnnest(children, { id: "uuid", firstName: "text", lastName: "text", birthDate: "date", status: "text" })}`);
+    INSERT INTO children (facility_id, id, first_name, last_name, birth_date, is_start_confirmed)
+    SELECT ${facilityId}, * FROM ${rows}`);
 }
 
-export async function updateChild(db: DatabaseClient, childId: string, input: UpdateChildInput): Promise<void> {
+export async function updateChild(
+  db: DatabaseClient,
+  childId: string,
+  input: Partial<ChildIdentity & AdmissionFlags>,
+): Promise<void> {
   const assignments = buildAssignments({
     first_name: input.firstName,
     last_name: input.lastName,
     birth_date: input.birthDate,
-    status: input.status,
+    is_start_confirmed: input.isStartConfirmed,
+    is_cancelled: input.isCancelled,
   });
   await db.executeStatement(sql`UPDATE children SET ${assignments} WHERE id = ${childId}`);
+}
+
+export async function incrementVersions(db: DatabaseClient, childIds: string[]): Promise<void> {
+  await db.executeStatement(sql`UPDATE children SET version = version + 1 WHERE id = ANY(${childIds}::uuid[])`);
 }

@@ -7,6 +7,11 @@ import { selectAccessibleChildIds, type AccessScope } from "./accessRepository";
 
 export type ChildEnrollment = Enrollment & { childId: string };
 
+interface TruncatedEnrollments {
+  childId: string;
+  enrollments: Enrollment[];
+}
+
 const ENROLLMENT_COLUMNS = sql`group_id, start_date, end_date, schedule, expected_arrival_time`;
 
 export function listEnrollments(db: DatabaseClient, childId: string): Promise<Enrollment[]> {
@@ -20,11 +25,11 @@ export function listChildrenEnrollments(db: DatabaseClient, childIds: string[]):
     WHERE child_id = ANY(${childIds}::uuid[]) ORDER BY start_date`);
 }
 
-/** Selects the enrollment that covers `date`. A child with status `registered` is not admitted and has none. */
+/** Selects the enrollment that covers `date`. A child whose first day is unconfirmed has none. */
 export function selectActiveEnrollment(childId: string, date: string): Sql {
   return sql`
     SELECT ${ENROLLMENT_COLUMNS} FROM enrollments JOIN children ON children.id = enrollments.child_id
-    WHERE child_id = ${childId} AND period @> ${date}::date AND children.status <> 'registered'`;
+    WHERE child_id = ${childId} AND period @> ${date}::date AND children.is_start_confirmed`;
 }
 
 export function findActiveEnrollment(db: DatabaseClient, childId: string, date: string): Promise<Enrollment | null> {
@@ -81,4 +86,17 @@ export async function replaceEnrollments(
   await db.executeStatement(sql`DELETE FROM enrollments WHERE child_id = ANY(${childIds}::uuid[])`);
   await db.executeStatement(sql`
     INSERT INTO enrollments (facility_id, child_id, ${ENROLLMENT_COLUMNS}) SELECT ${facilityId}, * FROM ${rows}`);
+}
+
+/** Lists the periods after each child's last day, which a later last day restores. */
+export function listTruncatedEnrollments(db: DatabaseClient, childIds: string[]): Promise<TruncatedEnrollments[]> {
+  return db.queryRows(sql`
+    SELECT id AS child_id, truncated_enrollments AS enrollments FROM children WHERE id = ANY(${childIds}::uuid[])`);
+}
+
+export async function setTruncatedEnrollments(db: DatabaseClient, rows: TruncatedEnrollments[]): Promise<void> {
+  await db.executeStatement(sql`
+    UPDATE children SET truncated_enrollments = item -> 'enrollments'
+    FROM jsonb_array_elements(${JSON.stringify(rows)}::jsonb) AS item
+    WHERE children.id = (item ->> 'childId')::uuid`);
 }

@@ -5,7 +5,8 @@ import type { DatabaseClient } from "../../db/databaseClient";
 import { buildUnnest } from "../../db/unnest";
 
 const SELECT_GUARDIANSHIPS = sql`
-  SELECT guardianships.id, child_id, user_id, relation, can_pick_up, users.name, users.email, users.phone, users.status
+  SELECT guardianships.id, child_id, user_id, relation, can_pick_up, guardianships.version,
+    users.name, users.email, users.phone, users.status
   FROM guardianships JOIN users ON users.id = guardianships.user_id`;
 
 export function listGuardianships(db: DatabaseClient, childId: string): Promise<Guardianship[]> {
@@ -43,7 +44,8 @@ export async function updateGuardianship(
   input: UpdateGuardianshipInput,
 ): Promise<void> {
   const assignments = buildAssignments({ relation: input.relation, can_pick_up: input.canPickUp });
-  await db.executeStatement(sql`UPDATE guardianships SET ${assignments} WHERE id = ${guardianshipId}`);
+  await db.executeStatement(sql`
+    UPDATE guardianships SET ${assignments}, version = version + 1 WHERE id = ${guardianshipId}`);
 }
 
 export async function deleteGuardianship(db: DatabaseClient, guardianshipId: string): Promise<void> {

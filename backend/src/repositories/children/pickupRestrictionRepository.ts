@@ -4,7 +4,7 @@ import { buildAssignments } from "../../db/assignments";
 import type { DatabaseClient } from "../../db/databaseClient";
 
 const RESTRICTION_COLUMNS = sql`
-  id, child_id, user_id, name, note, (SELECT name FROM users WHERE users.id = user_id) AS user_name`;
+  id, child_id, user_id, name, note, version, (SELECT name FROM users WHERE users.id = user_id) AS user_name`;
 
 export function listRestrictions(db: DatabaseClient, childId: string): Promise<PickupRestriction[]> {
   return db.queryRows(sql`
@@ -39,7 +39,8 @@ export function updateRestriction(
 ): Promise<PickupRestriction> {
   const assignments = buildAssignments({ name: input.name, note: input.note });
   return db.queryRow(sql`
-    UPDATE pickup_restrictions SET ${assignments} WHERE id = ${restrictionId} RETURNING ${RESTRICTION_COLUMNS}`);
+    UPDATE pickup_restrictions SET ${assignments}, version = version + 1 WHERE id = ${restrictionId}
+    RETURNING ${RESTRICTION_COLUMNS}`);
 }
 
 export async function deleteRestriction(db: DatabaseClient, restrictionId: string): Promise<void> {

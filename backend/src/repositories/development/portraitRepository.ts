@@ -26,7 +26,7 @@ type Publication = Pick<Portrait, "publishedAt" | "signerName" | "documentId">;
 function selectReadablePortraits(scope: AccessScope): Sql {
   return sql`
     SELECT portraits.id, child_id, period_start, period_end, text, sections, version, published_at, signer_name,
-      document_id, first_name AS child_first_name, first_name || ' ' || last_name AS child_name,
+      document_id, first_name AS child_first_name, full_name AS child_name,
       CASE WHEN published_at IS NULL THEN 'draft' ELSE 'published' END AS status
     FROM portraits JOIN children ON children.id = child_id
     WHERE ${buildAccessibleRowCondition(scope, sql`portraits`)}
@@ -54,7 +54,7 @@ export function listPortraitProgress(
 ): Promise<ChildPortraitProgress[]> {
   const enrollmentDate = sql`least(${periodEnd}::date, ${scope.today}::date)`;
   return db.queryRows(sql`
-    SELECT children.id AS child_id, first_name || ' ' || last_name AS child_name, group_id, groups.name AS group_name,
+    SELECT children.id AS child_id, full_name AS child_name, group_id, groups.name AS group_name,
       portrait.id AS portrait_id, portrait.status,
       (SELECT sum(least(end_date, ${periodEnd}::date) - start_date + 1) FROM enrollments
         WHERE child_id = children.id AND start_date <= ${periodEnd} AND ${IS_BOOKED_ENROLLMENT}

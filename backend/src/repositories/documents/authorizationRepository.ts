@@ -13,7 +13,7 @@ type NewAuthorization = AuthorizationValues & Pick<Authorization, "id" | "childI
 /** Sending shares the document, so a guardian sees no draft. */
 function selectReadableAuthorizations(scope: AccessScope): Sql {
   return sql`
-    SELECT requests.id, requests.child_id, children.first_name || ' ' || children.last_name AS child_name,
+    SELECT requests.id, requests.child_id, children.full_name AS child_name,
       requests.kind, documents.title, requests.status, requests.expires_at, requests.terms, requests.document_id,
       documents.sequence_number, documents.status <> 'draft' AS is_sent, requests.archived_at IS NOT NULL AS is_archived,
       EXISTS (

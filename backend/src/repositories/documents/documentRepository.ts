@@ -42,11 +42,10 @@ export interface LockedDocument extends Pick<Document, "id" | "kind" | "title" |
 
 const OWNER_ID = sql`coalesce(documents.child_id, documents.staff_user_id, documents.facility_id)`;
 const OWNER_NAME = sql`CASE documents.owner_type
-  WHEN 'child' THEN (SELECT first_name || ' ' || last_name FROM children WHERE children.id = documents.child_id)
+  WHEN 'child' THEN (SELECT full_name FROM children WHERE children.id = documents.child_id)
   WHEN 'staff' THEN (SELECT name FROM users WHERE users.id = documents.staff_user_id)
   ELSE (SELECT name FROM facilities WHERE facilities.id = documents.facility_id)
 END`;
-const SEARCHED_TEXT = sql`documents.title || ' ' || ${OWNER_NAME}`;
 
 /** The DocumentState of the outer query's row of `documents` on `date`. */
 export function buildDocumentState(date: string): Sql {
@@ -85,17 +84,26 @@ function buildStateCondition(date: string, state?: DocumentState): Sql {
   return state ? sql`${buildDocumentState(date)} = ${state}` : sql`documents.archived_at IS NULL`;
 }
 
-export function listDocuments(
+export async function listDocuments(
   db: DatabaseClient,
   scope: AccessScope,
   query: DocumentQuery,
 ): Promise<Page<DocumentRow>> {
+  const { facilityId } = scope.actor;
+  const searchCondition = await buildSearchCondition(db, query.search, {
+    columns: [sql`documents.title`, OWNER_NAME],
+    values: sql`
+      SELECT title FROM documents WHERE ${buildReadableOwnerCondition(scope)}
+      UNION ALL SELECT full_name FROM children WHERE facility_id = ${facilityId}
+      UNION ALL SELECT name FROM users WHERE facility_id = ${facilityId} AND role <> 'guardian'
+      UNION ALL SELECT name FROM facilities WHERE id = ${facilityId}`,
+  });
   const selection = sql`
     ${selectReadableDocuments(scope)} AND ${buildStateCondition(scope.today, query.status)}
       ${query.kind ? sql`AND documents.kind = ${query.kind}` : empty}
       ${query.ownerType ? sql`AND documents.owner_type = ${query.ownerType}` : empty}
       ${query.ownerId ? sql`AND ${OWNER_ID} = ${query.ownerId}` : empty}
-      ${query.search ? sql`AND ${buildSearchCondition(SEARCHED_TEXT, query.search)}` : empty}`;
+      AND ${searchCondition}`;
   return queryPage(db, selection, { column: "sequence_number", direction: "DESC" }, query);
 }
 

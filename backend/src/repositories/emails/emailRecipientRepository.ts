@@ -12,9 +12,9 @@ import {
 /** An imported address is unverified until a manager sends its invitation. */
 const CAN_RECEIVE_EMAIL = sql`users.status IN ('invited', 'active')`;
 
-/** A condition on `children`. A cancelled registration retains its future dates, but has `status=left`. */
+/** A condition on `children`. A cancelled registration retains its future dates. */
 function buildFutureEnrollmentCondition(today: string): Sql {
-  return sql`(children.status <> 'left' AND EXISTS (
+  return sql`(NOT children.is_cancelled AND EXISTS (
     SELECT FROM enrollments WHERE child_id = children.id AND start_date > ${today}))`;
 }
 

@@ -1,9 +1,7 @@
-import type { Allergy, Child } from "@nidelle/contracts";
+import type { Allergy, ChildIdentity } from "@nidelle/contracts";
 import sql from "sql-template-tag";
 import type { DatabaseClient } from "../../db/databaseClient";
 import { selectAccessibleChildIds, type AccessScope } from "../children/accessRepository";
-
-export type ChildIdentity = Pick<Child, "firstName" | "lastName" | "birthDate">;
 
 export interface ExistingChild extends ChildIdentity {
   id: string;

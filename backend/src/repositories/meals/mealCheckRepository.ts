@@ -18,7 +18,7 @@ export function listChildLocations(db: DatabaseClient, scope: AccessScope, date:
     LEFT JOIN open_visits ON open_visits.child_id = children.id AND open_visits.date = ${date}
     LEFT JOIN groups AS current_group ON current_group.id = open_visits.group_id
     WHERE children.id IN (${selectAccessibleChildIds(scope)})
-      AND ((enrollments.child_id IS NOT NULL AND children.status <> 'registered') OR open_visits.child_id IS NOT NULL)`);
+      AND ((enrollments.child_id IS NOT NULL AND children.is_start_confirmed) OR open_visits.child_id IS NOT NULL)`);
 }
 
 /** Returns the latest check, voided or not, of each meal and child in scope. */

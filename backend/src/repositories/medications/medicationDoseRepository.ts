@@ -26,7 +26,7 @@ export const SELECT_RELATED_DOSES = sql`
 
 function selectAccessibleDoses(scope: AccessScope, childId?: string | null): Sql {
   return sql`
-    SELECT doses.id, doses.medication_id, doses.child_id, children.first_name || ' ' || children.last_name AS child_name,
+    SELECT doses.id, doses.medication_id, doses.child_id, children.full_name AS child_name,
       doses.name, doses.dose, doses.at, doses.note, doses.by_user_id, authors.name AS by_user_name, doses.recorded_at,
       doses.cancelled_at, cancellers.name AS cancelled_by_user_name, doses.cancellation_reason
     FROM medication_doses AS doses

@@ -15,7 +15,7 @@ import { SELECT_RELATED_DOSES } from "./medicationDoseRepository";
 
 function selectMedications(today: string): Sql {
   return sql`
-    SELECT medications.id, medications.child_id, children.first_name || ' ' || children.last_name AS child_name,
+    SELECT medications.id, medications.child_id, children.full_name AS child_name,
       medications.name, medications.dose, medications.schedule, medications.dose_times,
       medications.min_interval_minutes, medications.start_date, medications.end_date,
       medications.prescription_media_id, medications.version, medications.stopped_at, medications.authorization_id,

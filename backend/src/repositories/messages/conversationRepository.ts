@@ -34,7 +34,7 @@ type SelectedConversation = Omit<Conversation, "memberIds">;
 function selectConversations(scope: AccessScope): Sql {
   return sql`
     SELECT conversations.id, conversations.facility_id, kind, child_id, title, includes_educators, last_activity_at,
-      children.first_name || ' ' || children.last_name AS child_name,
+      children.full_name AS child_name,
       ${IS_ARCHIVED} AS is_archived,
       ${LAST_MESSAGE_JSON} AS last_message,
       (SELECT count(*) FROM messages WHERE ${IS_UNREAD}) AS unread_count,

@@ -26,12 +26,13 @@ const COLUMNS = sql`
   least(records.guardian_notified_at, ${FIRST_GUARDIAN_RESPONSE_AT}) AS guardian_notified_at,
   records.reviewed_at, ${selectUserName(sql`records.reviewer_id`)} AS reviewer_name`;
 
-export function listReports(
+export async function listReports(
   db: DatabaseClient,
   scope: AccessScope,
   query: PaperworkQuery,
 ): Promise<Page<AccidentReport>> {
-  const selection = sql`${selectReadableRecords(scope, TABLE, COLUMNS)} AND ${buildFilterCondition(query, IS_UNREVIEWED)}`;
+  const condition = await buildFilterCondition(db, scope, query, IS_UNREVIEWED);
+  const selection = sql`${selectReadableRecords(scope, TABLE, COLUMNS)} AND ${condition}`;
   return queryPage(db, selection, { column: "at", direction: "DESC" }, query);
 }
 

@@ -14,12 +14,12 @@ function selectAgreements(scope: AccessScope): Sql {
   );
 }
 
-export function listAgreements(
+export async function listAgreements(
   db: DatabaseClient,
   scope: AccessScope,
   query: PaperworkQuery,
 ): Promise<Page<Agreement>> {
-  const condition = paperworkRepository.buildFilterCondition(query, sql`documents.status <> 'signed'`);
+  const condition = await paperworkRepository.buildFilterCondition(db, scope, query, sql`documents.status <> 'signed'`);
   return queryPage(db, sql`${selectAgreements(scope)} AND ${condition}`, paperworkRepository.NEWEST_FIRST, query);
 }
 

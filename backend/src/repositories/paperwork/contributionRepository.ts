@@ -26,12 +26,12 @@ function selectApplications(scope: AccessScope): Sql {
   return paperworkRepository.selectHouseholdRecords(scope, TABLE, "contribution", COLUMNS);
 }
 
-export function listApplications(
+export async function listApplications(
   db: DatabaseClient,
   scope: AccessScope,
   query: PaperworkQuery,
 ): Promise<Page<ContributionApplication>> {
-  const condition = paperworkRepository.buildFilterCondition(query, IS_AWAITING_DECISION);
+  const condition = await paperworkRepository.buildFilterCondition(db, scope, query, IS_AWAITING_DECISION);
   return queryPage(db, sql`${selectApplications(scope)} AND ${condition}`, paperworkRepository.NEWEST_FIRST, query);
 }
 

@@ -2,6 +2,7 @@
 
 import type { DocumentKind, PaperworkQuery } from "@nidelle/contracts";
 import sql, { empty, type Sql } from "sql-template-tag";
+import type { DatabaseClient } from "../../db/databaseClient";
 import type { SortOrder } from "../../db/pagination";
 import { buildSearchCondition } from "../../db/textSearch";
 import { buildAccessibleRowCondition, type AccessScope } from "../children/accessRepository";
@@ -22,7 +23,7 @@ export interface NewHouseholdRecordIds extends NewRecordIds {
 /** The order of a page of selectHouseholdRecords. */
 export const NEWEST_FIRST: SortOrder = { column: "sequence_number", direction: "DESC" };
 
-const CHILD_NAME = sql`children.first_name || ' ' || children.last_name`;
+const CHILD_NAME = sql`children.full_name`;
 
 /** Selects PaperworkRecord and `columns` from the rows of `table` whose current document the actor can read. */
 export function selectReadableRecords(scope: AccessScope, table: Sql, columns: Sql): Sql {
@@ -50,7 +51,16 @@ export function selectHouseholdRecords(scope: AccessScope, table: Sql, documentK
   return sql`${selection} AND documents.kind = ${documentKind}`;
 }
 
-export function buildFilterCondition({ filter, childId, search }: PaperworkQuery, pendingCondition: Sql): Sql {
+export async function buildFilterCondition(
+  db: DatabaseClient,
+  scope: AccessScope,
+  { filter, childId, search }: PaperworkQuery,
+  pendingCondition: Sql,
+): Promise<Sql> {
+  const searchCondition = await buildSearchCondition(db, search, {
+    columns: [CHILD_NAME],
+    values: sql`SELECT ${CHILD_NAME} FROM children WHERE facility_id = ${scope.actor.facilityId}`,
+  });
   const conditionsByFilter = {
     current: sql`documents.archived_at IS NULL`,
     pending: sql`documents.archived_at IS NULL AND ${pendingCondition}`,
@@ -59,7 +69,7 @@ export function buildFilterCondition({ filter, childId, search }: PaperworkQuery
   return sql`
     ${conditionsByFilter[filter]}
     ${childId ? sql`AND records.child_id = ${childId}` : empty}
-    ${search ? sql`AND ${buildSearchCondition(CHILD_NAME, search)}` : empty}`;
+    AND ${searchCondition}`;
 }
 
 /** A scalar subquery. It applies no access rule beyond the facility. */

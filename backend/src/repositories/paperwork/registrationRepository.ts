@@ -20,12 +20,12 @@ function selectRegistrations(scope: AccessScope): Sql {
   return paperworkRepository.selectHouseholdRecords(scope, TABLE, "registration", columns);
 }
 
-export function listRegistrations(
+export async function listRegistrations(
   db: DatabaseClient,
   scope: AccessScope,
   query: PaperworkQuery,
 ): Promise<Page<Registration>> {
-  const condition = paperworkRepository.buildFilterCondition(query, IS_AWAITING_ACCEPTANCE);
+  const condition = await paperworkRepository.buildFilterCondition(db, scope, query, IS_AWAITING_ACCEPTANCE);
   return queryPage(db, sql`${selectRegistrations(scope)} AND ${condition}`, paperworkRepository.NEWEST_FIRST, query);
 }
 

@@ -83,7 +83,7 @@ export function listAuditEvents(
   const selection = sql`
     SELECT events.id, events.action, events.at, events.actor_id, events.child_id,
       (SELECT name FROM users WHERE id = events.actor_id) AS actor_name,
-      (SELECT first_name || ' ' || last_name FROM children WHERE id = events.child_id) AS child_name,
+      (SELECT full_name FROM children WHERE id = events.child_id) AS child_name,
       ${SUBJECT} AS subject, ${REASON} AS reason
     FROM audit_events AS events
     WHERE events.facility_id = ${facilityId}

@@ -40,7 +40,7 @@ const SELECT_SHEETS = sql`
     header, payments
   FROM attendance_sheets`;
 
-const CHILD_NAME = sql`children.first_name || ' ' || children.last_name`;
+const CHILD_NAME = sql`children.full_name`;
 
 export function findSheet(db: DatabaseClient, { childId, from, to }: SheetKey): Promise<StoredSheet | null> {
   return db.queryOptionalRow(

@@ -1,5 +1,5 @@
 import type { AuditActionOf, ChildContact, CreateChildContactInput, UpdateChildContactInput } from "@nidelle/contracts";
-import { assertFound } from "../../domainError";
+import { assertCurrentVersion, assertFound } from "../../domainError";
 import { lockChildrenForWrite, lockRecordForWrite } from "../../policies/childPolicy";
 import * as childContactRepository from "../../repositories/children/childContactRepository";
 import { getOnlyItem } from "../../utils/arrays";
@@ -46,7 +46,7 @@ export async function updateContact(
   contactId: string,
   input: UpdateChildContactInput,
 ): Promise<ChildContact> {
-  await lockRecordForWrite(context, contactId, getContact);
+  assertCurrentVersion(await lockRecordForWrite(context, contactId, getContact), input.version);
   const contact = await childContactRepository.updateContact(context.db, contactId, input);
   await recordContactChanges(context, "contact.updated", [contact]);
   return contact;

@@ -10,7 +10,7 @@ import {
   type Page,
   type UpdateChildInput,
 } from "@nidelle/contracts";
-import { DomainError } from "../../domainError";
+import { assertCurrentVersion, DomainError } from "../../domainError";
 import { assertChildAccess, lockChildForWrite } from "../../policies/childPolicy";
 import { redactChildRecord } from "../../policies/guardianRedaction";
 import type { NewAuditEvent } from "../../repositories/privacy/auditRepository";
@@ -48,9 +48,12 @@ export async function getChildRecord(context: ServiceContext, childId: string): 
 }
 
 /** A family can register before the birth, with the due date. */
-function assertBirthDateValid(context: ServiceContext, { birthDate, status }: Child): void {
-  if (birthDate > context.today && status !== "registered") {
-    throw new DomainError("BIRTH_DATE_IN_FUTURE", `birthDate=${birthDate} is after today and status=${status}`);
+function assertBirthDateValid(context: ServiceContext, { birthDate, startDate, isStartConfirmed }: Child): void {
+  if (birthDate > context.today && isStartConfirmed && birthDate > startDate) {
+    throw new DomainError(
+      "BIRTH_DATE_IN_FUTURE",
+      `birthDate=${birthDate} is after today and the confirmed startDate=${startDate}`,
+    );
   }
 }
 
@@ -67,7 +70,12 @@ export async function recordChildChanges(
 }
 
 export async function createChildren(context: ServiceContext, inputs: CreateChildInput[]): Promise<Child[]> {
-  const newChildren = inputs.map((input) => ({ ...input, id: randomUUID(), status: input.status ?? "active" }));
+  const newChildren = inputs.map((input) => ({
+    ...input,
+    id: randomUUID(),
+    lastName: input.lastName ?? "",
+    isStartConfirmed: input.isStartConfirmed ?? input.status !== "registered",
+  }));
   const childIds = newChildren.map(({ id }) => id);
   await childRepository.insertChildren(context.db, context.facility.id, newChildren);
   await enrollmentService.createFirstEnrollments(context, newChildren);
@@ -87,7 +95,9 @@ export async function createChild(context: ServiceContext, input: CreateChildInp
   return getOnlyItem(await createChildren(context, [input]));
 }
 
+/** Ends every edit of children or of their enrollments. */
 export async function recordChildUpdates(context: ServiceContext, childIds: string[], fields: string[]): Promise<void> {
+  await childRepository.incrementVersions(context.db, childIds);
   await recordAuditEvents(
     context,
     childIds.map((childId) => ({ action: "child.updated", childId, recordId: childId, details: { fields } })),
@@ -100,13 +110,29 @@ export async function recordChildUpdates(context: ServiceContext, childIds: stri
   );
 }
 
-export async function updateChild(context: ServiceContext, childId: string, input: UpdateChildInput): Promise<Child> {
+/** Starts an edit of a child or of its enrollments. */
+export async function lockChildForEdit(
+  context: ServiceContext,
+  childId: string,
+  version: number | undefined,
+): Promise<Child> {
   await lockChildForWrite(context, childId);
-  await enrollmentService.updateEnrollments(context, childId, input);
-  await childRepository.updateChild(context.db, childId, input);
+  const child = await childRepository.getChild(context.db, childId, context.today);
+  assertCurrentVersion(child, version);
+  return child;
+}
+
+export async function updateChild(
+  context: ServiceContext,
+  childId: string,
+  { version, ...input }: UpdateChildInput,
+): Promise<Child> {
+  const previousChild = await lockChildForEdit(context, childId, version);
+  const flags = await enrollmentService.updateEnrollments(context, previousChild, input);
+  await childRepository.updateChild(context.db, childId, { ...input, ...flags });
+  await recordChildUpdates(context, [childId], Object.keys(input));
 
   const child = await childRepository.getChild(context.db, childId, context.today);
   assertBirthDateValid(context, child);
-  await recordChildUpdates(context, [childId], Object.keys(input));
   return child;
 }

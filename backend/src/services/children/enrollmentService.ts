@@ -3,20 +3,29 @@ import {
   changeEnrollmentRange,
   changeEnrollmentTerms,
   getWeekday,
+  listEnrollmentsAfter,
   mergeEqualEnrollments,
   type Child,
   type Enrollment,
+  type EnrollmentTerms,
   type UpdateChildInput,
 } from "@nidelle/contracts";
 import { DomainError } from "../../domainError";
 import { lockActiveGroups } from "../../policies/groupPolicy";
-import * as childRepository from "../../repositories/children/childRepository";
-import type { NewChild } from "../../repositories/children/childRepository";
+import type { AdmissionFlags, NewChild } from "../../repositories/children/childRepository";
 import * as enrollmentRepository from "../../repositories/children/enrollmentRepository";
 import type { ChildEnrollment } from "../../repositories/children/enrollmentRepository";
+import * as groupRepository from "../../repositories/facility/groupRepository";
+import { getOnlyItem } from "../../utils/arrays";
 import type { ServiceContext } from "../serviceContext";
 
 type EnrollmentRange = Pick<Enrollment, "startDate" | "endDate">;
+
+export interface EnrollmentPlan {
+  enrollments: Enrollment[];
+  /** The periods after the last day. They have no effect, until a later last day restores them. */
+  truncatedEnrollments: Enrollment[];
+}
 
 /** Validates the range. With `status=left` and no end date, the enrollment ends today. */
 function resolveEndDate(
@@ -59,29 +68,47 @@ async function isScheduledToday({ db, today }: ServiceContext, childId: string):
   return Boolean(enrollment?.schedule[getWeekday(today)]);
 }
 
+function resolveAdmissionFlags(child: Child, input: UpdateChildInput, today: string): AdmissionFlags {
+  const { status, startDate = child.startDate } = input;
+  if (status === "left") {
+    const hasStarted = child.isStartConfirmed && startDate <= today;
+    return { isStartConfirmed: hasStarted, isCancelled: !hasStarted };
+  }
+  if (status !== undefined) {
+    return { isStartConfirmed: input.isStartConfirmed ?? status === "active", isCancelled: false };
+  }
+  const isReopened = child.isCancelled && (input.endDate === null || startDate !== child.startDate);
+  const isStartConfirmed = input.isStartConfirmed ?? (child.isStartConfirmed || isReopened);
+  return { isStartConfirmed, isCancelled: child.isCancelled && !isReopened && !isStartConfirmed };
+}
+
 /** Returns the first day of a returning child, or null. A `startDate` after a started enrollment's end is a return. */
 function findReturnDate(child: Child, input: UpdateChildInput, today: string): string | null {
-  if (child.endDate === null || child.startDate > today || (input.status ?? child.status) === "registered") {
+  if (child.endDate === null || child.startDate > today || !child.isStartConfirmed) {
     return null;
   }
   const { startDate = child.startDate, effectiveDate = today } = input;
-  if (child.status !== "registered" && startDate > child.endDate) {
+  if (startDate > child.endDate) {
     return startDate;
   }
-  return child.status === "left" && input.status === "active" && effectiveDate > child.endDate ? effectiveDate : null;
+  return input.status === "active" && effectiveDate > child.endDate ? effectiveDate : null;
 }
 
 /** Rejects a change that would remove days with recorded attendance from attendance sheets and reports. */
-async function assertAttendanceRetained(context: ServiceContext, child: Child, input: UpdateChildInput): Promise<void> {
-  const { startDate = child.startDate, status } = input;
-  if (status !== "registered" && startDate <= child.startDate) {
+async function assertAttendanceRetained(
+  context: ServiceContext,
+  child: Child,
+  { startDate, isStartConfirmed }: Pick<Child, "startDate" | "isStartConfirmed">,
+): Promise<void> {
+  const isUnconfirming = child.isStartConfirmed && !isStartConfirmed;
+  if (!isUnconfirming && startDate <= child.startDate) {
     return;
   }
   const date = await enrollmentRepository.findFirstAttendanceDate(context.db, child.id);
-  if (date !== null && (status === "registered" || startDate > date)) {
+  if (date !== null && (isUnconfirming || startDate > date)) {
     throw new DomainError(
       "ENROLLMENT_HAS_ATTENDANCE",
-      `Child id=${child.id} attended on date=${date}; expected startDate on or before it, and status other than registered`,
+      `Child id=${child.id} attended on date=${date}; expected startDate on or before it, and isStartConfirmed=true`,
       { date },
     );
   }
@@ -109,60 +136,104 @@ function buildReturnEnrollment(
   };
 }
 
-function applyEnrollmentChanges(
+function resolveRange(context: ServiceContext, child: Child, input: UpdateChildInput): EnrollmentRange {
+  const isEnding = child.status === "left" || child.endDate === context.today;
+  const isReactivated = isEnding && (input.status === "active" || input.status === "registered");
+  // The days between an unconfirmed first day and its confirmation are not absences.
+  const isLateConfirmation =
+    input.isStartConfirmed &&
+    !child.isStartConfirmed &&
+    child.status === "registered" &&
+    child.startDate < context.today;
+  const {
+    startDate = isLateConfirmation ? context.today : child.startDate,
+    endDate = isReactivated ? null : child.endDate,
+  } = input;
+  return { startDate, endDate: resolveEndDate(context, { startDate, endDate }, input.status) };
+}
+
+function changePlanRange(plan: EnrollmentPlan, { startDate, endDate }: EnrollmentRange): EnrollmentPlan {
+  const restoredEnrollments = plan.truncatedEnrollments.filter(
+    (period) => endDate === null || period.startDate <= endDate,
+  );
+  return {
+    enrollments: changeEnrollmentRange([...plan.enrollments, ...restoredEnrollments], startDate, endDate),
+    truncatedEnrollments:
+      endDate === null ? [] : listEnrollmentsAfter([...plan.enrollments, ...plan.truncatedEnrollments], endDate),
+  };
+}
+
+function changePlanTerms(plan: EnrollmentPlan, terms: Partial<EnrollmentTerms>, effectiveDate: string): EnrollmentPlan {
+  return {
+    enrollments: changeEnrollmentTerms(plan.enrollments, terms, effectiveDate),
+    truncatedEnrollments: changeEnrollmentTerms(plan.truncatedEnrollments, terms, effectiveDate),
+  };
+}
+
+/** In a truncated period that has not ended, a group that has been archived is replaced by the preceding group. */
+export async function getEnrollmentPlan(context: ServiceContext, childId: string): Promise<EnrollmentPlan> {
+  const { db, today } = context;
+  const enrollments = await enrollmentRepository.listEnrollments(db, childId);
+  const truncation = getOnlyItem(await enrollmentRepository.listTruncatedEnrollments(db, [childId]));
+  const activeGroupIds = (await groupRepository.listAllGroups(db, context)).map(({ id }) => id);
+
+  const truncatedEnrollments: Enrollment[] = [];
+  for (const period of truncation.enrollments) {
+    const previousPeriod = truncatedEnrollments.at(-1) ?? enrollments.at(-1) ?? period;
+    const isGroupValid = activeGroupIds.includes(period.groupId) || (period.endDate !== null && period.endDate < today);
+    truncatedEnrollments.push(isGroupValid ? period : { ...period, groupId: previousPeriod.groupId });
+  }
+  return { enrollments, truncatedEnrollments };
+}
+
+/** The caller holds the child's row lock. */
+export async function saveEnrollmentPlan(
+  context: ServiceContext,
+  childId: string,
+  plan: EnrollmentPlan,
+): Promise<void> {
+  const { db, facility, today } = context;
+  const groupIds = plan.enrollments
+    .filter(({ endDate }) => endDate === null || endDate >= today)
+    .map(({ groupId }) => groupId);
+  await lockActiveGroups(context, groupIds);
+
+  if (!(await isScheduledToday(context, childId))) {
+    await enrollmentRepository.setScheduledAt(db, [childId], context.clock.getCurrentTime());
+  }
+  const enrollments = mergeEqualEnrollments(plan.enrollments).map((enrollment) => ({ ...enrollment, childId }));
+  await enrollmentRepository.replaceEnrollments(db, facility.id, enrollments);
+  await enrollmentRepository.setTruncatedEnrollments(db, [
+    { childId, enrollments: mergeEqualEnrollments(plan.truncatedEnrollments) },
+  ]);
+}
+
+/** Applies the enrollment fields of `input`, and returns the flags to store. The caller holds the child's row lock. */
+export async function updateEnrollments(
   context: ServiceContext,
   child: Child,
   input: UpdateChildInput,
-  enrollments: Enrollment[],
-): Enrollment[] {
-  const isReactivated = child.status === "left" && (input.status === "active" || input.status === "registered");
-  const {
-    effectiveDate = context.today,
-    startDate = child.startDate,
-    endDate = isReactivated ? null : child.endDate,
-  } = input;
-  const resolvedEndDate = resolveEndDate(context, { startDate, endDate }, input.status);
-  const resizedEnrollments = changeEnrollmentRange(enrollments, startDate, resolvedEndDate);
-
-  // A child who never started has no expected day, so no absence is counted and no missing-child alert is sent.
-  const isCancelled = input.status === "left" && (child.status === "registered" || startDate > context.today);
-  return isCancelled
-    ? changeEnrollmentTerms(resizedEnrollments, { ...input, schedule: {} }, startDate)
-    : changeEnrollmentTerms(resizedEnrollments, input, effectiveDate);
-}
-
-/** Applies the enrollment fields of `input`. The caller holds the child's row lock. */
-export async function updateEnrollments(
-  context: ServiceContext,
-  childId: string,
-  input: UpdateChildInput,
-): Promise<void> {
-  const child = await childRepository.getChild(context.db, childId, context.today);
-  const enrollments = await enrollmentRepository.listEnrollments(context.db, childId);
-  const returnDate = findReturnDate(child, input, context.today);
-  if (returnDate === null) {
-    await assertAttendanceRetained(context, child, input);
+): Promise<AdmissionFlags> {
+  const { today } = context;
+  const flags = resolveAdmissionFlags(child, input, today);
+  const returnDate = flags.isStartConfirmed ? findReturnDate(child, input, today) : null;
+  const plan = await getEnrollmentPlan(context, child.id);
+  if (input.groupId) {
+    await lockActiveGroups(context, [input.groupId]);
   }
-  const nextEnrollments =
-    returnDate === null
-      ? applyEnrollmentChanges(context, child, input, enrollments)
-      : [...enrollments, buildReturnEnrollment(context, child, input, returnDate)];
 
-  const groupIds = nextEnrollments
-    .filter(({ endDate }) => endDate === null || endDate >= context.today)
-    .map(({ groupId }) => groupId);
-  await lockActiveGroups(context, input.groupId ? [input.groupId, ...groupIds] : groupIds);
+  if (returnDate !== null) {
+    const enrollments = [...plan.enrollments, buildReturnEnrollment(context, child, input, returnDate)];
+    await saveEnrollmentPlan(context, child.id, { enrollments, truncatedEnrollments: [] });
+    return flags;
+  }
 
-  if (!(await isScheduledToday(context, childId))) {
-    await enrollmentRepository.setScheduledAt(context.db, [childId], context.clock.getCurrentTime());
-  }
-  const isReopened = returnDate !== null || nextEnrollments.at(-1)?.endDate === null;
-  if (child.status === "left" && isReopened && input.status === undefined) {
-    await childRepository.updateChild(context.db, childId, { status: "active" });
-  }
-  await enrollmentRepository.replaceEnrollments(
-    context.db,
-    context.facility.id,
-    mergeEqualEnrollments(nextEnrollments).map((enrollment) => ({ ...enrollment, childId })),
-  );
+  const range = resolveRange(context, child, input);
+  await assertAttendanceRetained(context, child, { ...range, ...flags });
+  const resizedPlan = changePlanRange(plan, range);
+  const nextPlan = flags.isCancelled
+    ? changePlanTerms(resizedPlan, { ...input, schedule: {} }, range.startDate)
+    : changePlanTerms(resizedPlan, input, input.effectiveDate ?? today);
+  await saveEnrollmentPlan(context, child.id, nextPlan);
+  return flags;
 }

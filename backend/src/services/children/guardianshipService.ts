@@ -5,7 +5,7 @@ import type {
   InviteGuardianInput,
   UpdateGuardianshipInput,
 } from "@nidelle/contracts";
-import { assertFound, DomainError } from "../../domainError";
+import { assertCurrentVersion, assertFound, DomainError } from "../../domainError";
 import { lockChildForWrite, lockChildrenForWrite, lockRecordForWrite } from "../../policies/childPolicy";
 import * as guardianshipRepository from "../../repositories/children/guardianshipRepository";
 import * as facilityRepository from "../../repositories/facility/facilityRepository";
@@ -96,8 +96,9 @@ export async function updateGuardianship(
   guardianshipId: string,
   input: UpdateGuardianshipInput,
 ): Promise<Guardianship> {
-  const guardianship = { ...(await lockRecordForWrite(context, guardianshipId, getGuardianship)), ...input };
+  assertCurrentVersion(await lockRecordForWrite(context, guardianshipId, getGuardianship), input.version);
   await guardianshipRepository.updateGuardianship(context.db, guardianshipId, input);
+  const guardianship = await getGuardianship(context, guardianshipId);
   await recordGuardianshipChanges(context, "guardianship.updated", [guardianship]);
   return guardianship;
 }

@@ -5,7 +5,7 @@ import {
   type PickupRestriction,
   type UpdatePickupRestrictionInput,
 } from "@nidelle/contracts";
-import { assertFound } from "../../domainError";
+import { assertCurrentVersion, assertFound } from "../../domainError";
 import { lockChildForWrite, lockRecordForWrite } from "../../policies/childPolicy";
 import * as guardianshipRepository from "../../repositories/children/guardianshipRepository";
 import * as pickupRestrictionRepository from "../../repositories/children/pickupRestrictionRepository";
@@ -54,8 +54,8 @@ export async function updateRestriction(
   restrictionId: string,
   input: UpdatePickupRestrictionInput,
 ): Promise<PickupRestriction> {
-  const { id } = await lockRecordForWrite(context, restrictionId, getRestriction);
-  const restriction = await pickupRestrictionRepository.updateRestriction(context.db, id, input);
+  assertCurrentVersion(await lockRecordForWrite(context, restrictionId, getRestriction), input.version);
+  const restriction = await pickupRestrictionRepository.updateRestriction(context.db, restrictionId, input);
   await recordRestrictionChange(context, "pickup_restriction.updated", restriction);
   return restriction;
 }

@@ -53,5 +53,10 @@ export async function changeGroups(
     return mergeEqualEnrollments(changedEnrollments).map((enrollment) => ({ ...enrollment, childId }));
   });
   await enrollmentRepository.replaceEnrollments(db, facility.id, nextEnrollments);
+  const truncations = (await enrollmentRepository.listTruncatedEnrollments(db, childIds)).map((truncation) => {
+    const groupId = changes.find(({ childId }) => isSameUuid(childId, truncation.childId))?.groupId;
+    return { ...truncation, enrollments: changeEnrollmentTerms(truncation.enrollments, { groupId }, effectiveDate) };
+  });
+  await enrollmentRepository.setTruncatedEnrollments(db, truncations);
   await childService.recordChildUpdates(context, childIds, ["groupId", "effectiveDate"]);
 }

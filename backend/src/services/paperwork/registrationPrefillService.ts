@@ -1,5 +1,5 @@
 import {
-  hasSameWords,
+  isSameName,
   type Child,
   type Guardianship,
   type RegistrationAnswers,
@@ -31,7 +31,7 @@ async function listPrefilledContacts(
   const contacts = await childContactRepository.listContacts(db, childId);
   const guardians = await guardianshipRepository.listGuardianships(db, childId);
   const nonGuardianContacts = contacts.filter(
-    ({ name }) => !guardians.some((guardian) => hasSameWords(guardian.name, name)),
+    ({ name }) => !guardians.some((guardian) => isSameName(guardian.name, name)),
   );
   return nonGuardianContacts.map(({ name, relation, isAuthorizedPickup, isEmergencyContact }) => {
     const { address = "", phone = null } = ownContacts.find((contact) => contact.name === name) ?? {};

@@ -92,7 +92,9 @@ export const en: typeof fr = {
     EMAIL_INVALID: "“{{value}}” isn’t an email address. Put one address in each column.",
     PHONE_INVALID: "“{{value}}” isn’t a phone number.",
     ROW_SKIPPED: "“{{value}}” looks like a total or a note. The row is skipped.",
-    SIMILAR_CHILD_EXISTS: "A child with this name has another date of birth. A second record will be created.",
+    SIMILAR_CHILD_EXISTS:
+      "Row skipped, allergies included: this may be {{value}}. If so, use the same name and date of birth. If not, add the child from Children.",
+    SAME_NAME_EXISTS: "A child with this name has another date of birth. A second record will be created.",
     GUARDIAN_INCOMPLETE: "“{{value}}” won’t be added: a parent needs their own email, or a name and a phone number.",
     GUARDIAN_NAME_DIFFERS:
       "{{value}} is also listed under another name. That account will see every child with this address.",

@@ -95,7 +95,9 @@ export const fr = {
     EMAIL_INVALID: "« {{value}} » n’est pas une adresse courriel. Indiquez une seule adresse par colonne.",
     PHONE_INVALID: "« {{value}} » n’est pas un numéro de téléphone.",
     ROW_SKIPPED: "« {{value}} » ressemble à un total ou à une note. La ligne est ignorée.",
-    SIMILAR_CHILD_EXISTS: "Un enfant du même nom existe avec une autre date de naissance. Un second dossier sera créé.",
+    SIMILAR_CHILD_EXISTS:
+      "Ligne ignorée, allergies comprises : il s’agit peut-être de {{value}}. Si oui, reprenez le même nom et la même date de naissance. Sinon, ajoutez l’enfant dans Enfants.",
+    SAME_NAME_EXISTS: "Un enfant du même nom existe avec une autre date de naissance. Un second dossier sera créé.",
     GUARDIAN_INCOMPLETE: "« {{value}} » ne sera pas ajouté : il faut un courriel distinct, ou un nom et un téléphone.",
     GUARDIAN_NAME_DIFFERS:
       "{{value}} figure aussi sous un autre nom. Ce compte verra tous les enfants liés à cette adresse.",

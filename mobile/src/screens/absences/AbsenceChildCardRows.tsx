@@ -15,7 +15,7 @@ export function AbsenceChildCardRows({ home, child }: { home: Home; child: Child
   const today = useToday();
   const nextAbsence = home.roster.children.find(({ id }) => id === child.id)?.absences.find(({ to }) => to >= today);
 
-  if (child.status !== "active") {
+  if (child.status === "left" || (child.status === "registered" && !child.isStartConfirmed)) {
     return null;
   }
   return (

@@ -1,7 +1,7 @@
 import {
   childEndpoints,
   createPickupRestrictionSchema,
-  normalizeText,
+  isSameName,
   type ChildRecord,
   type Guardianship,
   type PickupRestriction,
@@ -39,7 +39,7 @@ function RestrictionForm({ child, restriction }: RestrictionFormProps): ReactEle
   const candidateGuardians = restriction ? [] : child.guardianships;
 
   function findGuardian(name: string): Guardianship | undefined {
-    return candidateGuardians.find((guardian) => normalizeText(guardian.name) === normalizeText(name));
+    return candidateGuardians.find((guardian) => isSameName(guardian.name, name));
   }
 
   // Restricting a guardian requires an explicit decision about their access.

@@ -27,7 +27,7 @@ export function ChildCard({ home, child, entry }: ChildCardProps): ReactElement 
   const navigation = useAppNavigation();
   const { formatDate } = useFormatters();
   const enrollmentLabel =
-    child.status === "active"
+    child.isStartConfirmed && child.startDate > home.roster.date
       ? t("record.startsOn", { date: formatDate(child.startDate) })
       : t(`statuses.${child.status}`);
 
