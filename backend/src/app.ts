@@ -16,7 +16,7 @@ export function buildApp(context: SystemContext): Express {
   const { settings, logger } = context;
   const app = express();
   app.locals.systemContext = context;
-  app.set("trust proxy", settings.trustedProxyCount);
+  app.set("trust proxy", settings.trustedProxies);
   app.set("etag", false);
 
   app.use(createRequestLogger(logger), createSecurityHeaders(settings.publicUrl));

@@ -11,7 +11,8 @@ export interface Settings {
   publicUrl: string;
   host: string;
   port: number;
-  trustedProxyCount: number;
+  /** The number of proxies whose X-Forwarded-For is trusted, or `loopback` for any proxy on this machine. */
+  trustedProxies: number | "loopback";
   rateLimitPerMinute: number;
   webBuildDirectory: string;
 }

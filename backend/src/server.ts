@@ -33,6 +33,8 @@ async function main(): Promise<void> {
   setTimeout(() => exitWithFatalLog(logger, "Shutdown timed out"), FORCED_EXIT_TIMEOUT_MS).unref();
   await worker.stop();
   await backend.stopBackend();
+  // A probe of an unresponsive server, or a backoff timer of a replaced job runner, would delay the exit.
+  process.exit(0);
 }
 
 main().catch(exitWithError);

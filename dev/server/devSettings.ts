@@ -11,7 +11,7 @@ export function buildDevSettings(databaseName: string, overrides: Partial<Settin
     publicUrl: `http://localhost:${EXPO_PORT}`,
     host: "127.0.0.1",
     port: 0,
-    trustedProxyCount: 0,
+    trustedProxies: "loopback",
     rateLimitPerMinute: DEFAULT_RATE_LIMIT_PER_MINUTE,
     webBuildDirectory: WEB_BUILD_DIRECTORY,
     ...overrides,

@@ -120,7 +120,7 @@ export async function startTestServer({ templateName, ...options }: TestServerOp
       if (!job) {
         throw new Error(`No scheduled job has name=${jobName}`);
       }
-      await job.runJob(context, {});
+      await job.runJob(context, {}, { isLastAttempt: false });
     },
     async listEmails(recipient) {
       await runPendingJobs(context);

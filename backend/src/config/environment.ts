@@ -25,7 +25,9 @@ const commonEnvironmentSchema = z.object({
   MAIL_FROM: z.string().includes("@"),
   PORT: z.coerce.number().int().min(0).max(65_535).default(4000),
   HOST: z.string().default("127.0.0.1"),
-  TRUST_PROXY: z.coerce.number().int().min(0).default(0),
+  TRUST_PROXY: z
+    .union([z.literal("loopback"), z.coerce.number().int().min(0)], "must be loopback or a number of proxies")
+    .default("loopback"),
   RATE_LIMIT_PER_MINUTE: z.coerce.number().int().positive().default(DEFAULT_RATE_LIMIT_PER_MINUTE),
   AI_BASE_URL: z.url({ protocol: /^https?$/ }).optional(),
   AI_MODEL: z.string().optional(),

@@ -1,7 +1,17 @@
 import { pino, type Logger } from "pino";
 
 /** Properties of system, PostgreSQL and SMTP errors that never hold input. */
-const LOGGED_ERROR_PROPERTIES = ["code", "syscall", "table", "column", "constraint", "routine", "responseCode"];
+const LOGGED_ERROR_PROPERTIES = [
+  "code",
+  "syscall",
+  "table",
+  "column",
+  "constraint",
+  "routine",
+  "command",
+  "responseCode",
+  "enhancedStatusCode",
+];
 
 /** Omits `message` and unlisted properties, because PostgreSQL, SMTP servers and parsers quote their input there. */
 function serializeError(error: unknown): Record<string, unknown> {

@@ -14,7 +14,7 @@ export function buildProductionOptions(environment: Environment): BackendOptions
       publicUrl: environment.PUBLIC_URL,
       host: environment.HOST,
       port: environment.PORT,
-      trustedProxyCount: environment.TRUST_PROXY,
+      trustedProxies: environment.TRUST_PROXY,
       rateLimitPerMinute: environment.RATE_LIMIT_PER_MINUTE,
       webBuildDirectory: WEB_BUILD_DIRECTORY,
     },

@@ -3,6 +3,7 @@ import type { Logger } from "pino";
 
 const MAX_CONNECTION_COUNT = 10;
 const CONNECTION_TIMEOUT_MS = 15_000;
+const KEEP_ALIVE_DELAY_MS = 10_000;
 const IDLE_TRANSACTION_TIMEOUT_MS = 60_000;
 
 const PLANNER_OPTIONS = [
@@ -24,7 +25,7 @@ function createTypeParsers(): pg.CustomTypesConfig {
   return parsers;
 }
 
-export function createPool(databaseUrl: string, logger: Logger): pg.Pool {
+export function createPool(databaseUrl: string, logger: Logger, overrides: pg.PoolConfig = {}): pg.Pool {
   const pool = new pg.Pool({
     connectionString: databaseUrl,
     max: MAX_CONNECTION_COUNT,
@@ -32,6 +33,10 @@ export function createPool(databaseUrl: string, logger: Logger): pg.Pool {
     idle_in_transaction_session_timeout: IDLE_TRANSACTION_TIMEOUT_MS,
     options: PLANNER_OPTIONS.join(" "),
     types: createTypeParsers(),
+    // Without TCP keep-alive, a query waits forever for the reply of a host that has disappeared.
+    keepAlive: true,
+    keepAliveInitialDelayMillis: KEEP_ALIVE_DELAY_MS,
+    ...overrides,
   });
 
   function logConnectionError(error: Error): void {

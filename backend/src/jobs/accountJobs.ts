@@ -6,9 +6,24 @@ import * as throttleService from "../services/accounts/throttleService";
 import type { JobDefinition } from "./jobDefinition";
 
 export const accountJobs: JobDefinition[] = [
-  { name: invitationService.SEND_INVITATION_JOB, runJob: invitationService.sendInvitation },
-  { name: authService.SEND_RESET_EMAIL_JOB, runJob: authService.sendResetEmail },
-  { name: "deleteExpiredCredentials", schedule: "5 3 * * *", runJob: sessionService.deleteExpiredCredentials },
-  { name: "deleteExpiredIdempotencyKeys", schedule: "10 3 * * *", runJob: idempotencyService.deleteExpiredKeys },
-  { name: "deleteExpiredThrottleCounters", schedule: "15 3 * * *", runJob: throttleService.deleteExpiredCounters },
+  { name: invitationService.SEND_INVITATION_JOB, capacityClass: "email", runJob: invitationService.sendInvitation },
+  { name: authService.SEND_RESET_EMAIL_JOB, capacityClass: "email", runJob: authService.sendResetEmail },
+  {
+    name: "deleteExpiredCredentials",
+    capacityClass: "bulk",
+    schedule: "5 3 * * *",
+    runJob: sessionService.deleteExpiredCredentials,
+  },
+  {
+    name: "deleteExpiredIdempotencyKeys",
+    capacityClass: "bulk",
+    schedule: "10 3 * * *",
+    runJob: idempotencyService.deleteExpiredKeys,
+  },
+  {
+    name: "deleteExpiredThrottleCounters",
+    capacityClass: "bulk",
+    schedule: "15 3 * * *",
+    runJob: throttleService.deleteExpiredCounters,
+  },
 ];

@@ -5,6 +5,7 @@ import type { JobDefinition } from "./jobDefinition";
 export const certificationJobs: JobDefinition[] = [
   {
     name: "sendCertificationReminders",
+    capacityClass: "bulk",
     schedule: "0 * * * *",
     runJob: (context) => runForEachFacility(context, sendScheduledReminders),
   },

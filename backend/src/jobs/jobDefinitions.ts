@@ -1,4 +1,5 @@
 import { accountJobs } from "./accountJobs";
+import { isMonitoredJob } from "./jobAttempt";
 import type { JobDefinition } from "./jobDefinition";
 import { notificationJobs } from "./notificationJobs";
 import { mediaJobs } from "./mediaJobs";
@@ -18,3 +19,5 @@ export const jobDefinitions: JobDefinition[] = [
   ...reportJobs,
   ...privacyJobs,
 ];
+
+export const MONITORED_JOB_NAMES = jobDefinitions.filter(isMonitoredJob).map((job) => job.name);

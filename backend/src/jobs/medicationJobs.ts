@@ -5,6 +5,7 @@ import type { JobDefinition } from "./jobDefinition";
 export const medicationJobs: JobDefinition[] = [
   {
     name: "sendDoseReminders",
+    capacityClass: "safety",
     schedule: "* * * * *",
     runJob: (context) => runForEachFacility(context, sendDoseReminders),
   },

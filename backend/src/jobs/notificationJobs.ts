@@ -7,12 +7,18 @@ import type { JobDefinition } from "./jobDefinition";
 export const notificationJobs: JobDefinition[] = [
   {
     name: "raiseMissingChildAlerts",
+    capacityClass: "safety",
     schedule: "* * * * *",
     runJob: (context) => runForEachFacility(context, missingChildService.raiseDueAlerts),
   },
-  { name: notificationService.SEND_URGENT_EMAIL_JOB, runJob: urgentEmailService.sendUrgentEmail },
+  {
+    name: notificationService.SEND_URGENT_EMAIL_JOB,
+    capacityClass: "urgentEmail",
+    runJob: urgentEmailService.sendUrgentEmail,
+  },
   {
     name: "deleteExpiredNotifications",
+    capacityClass: "bulk",
     schedule: "20 3 * * *",
     runJob: notificationService.deleteExpiredNotifications,
   },

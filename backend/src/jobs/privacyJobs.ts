@@ -4,7 +4,17 @@ import * as erasureService from "../services/privacy/erasureService";
 import type { JobDefinition } from "./jobDefinition";
 
 export const privacyJobs: JobDefinition[] = [
-  { name: archiveService.BUILD_ARCHIVE_JOB, runJob: archiveBuildService.buildArchive },
-  { name: "deleteExpiredArchives", schedule: "40 * * * *", runJob: archiveService.deleteExpiredArchives },
-  { name: "deleteExpiredChildRecords", schedule: "45 3 * * *", runJob: erasureService.deleteExpiredRecords },
+  { name: archiveService.BUILD_ARCHIVE_JOB, capacityClass: "bulk", runJob: archiveBuildService.buildArchive },
+  {
+    name: "deleteExpiredArchives",
+    capacityClass: "bulk",
+    schedule: "40 * * * *",
+    runJob: archiveService.deleteExpiredArchives,
+  },
+  {
+    name: "deleteExpiredChildRecords",
+    capacityClass: "bulk",
+    schedule: "45 3 * * *",
+    runJob: erasureService.deleteExpiredRecords,
+  },
 ];

@@ -3,7 +3,16 @@ import * as sheetVerificationService from "../services/reports/sheetVerification
 import type { JobDefinition } from "./jobDefinition";
 
 export const reportJobs: JobDefinition[] = [
-  { name: sheetBatchService.GENERATE_SHEET_JOB, runJob: sheetBatchService.generateNextSheet },
-  { name: sheetVerificationService.VERIFY_SHEET_JOB, runJob: sheetVerificationService.verifySheet },
-  { name: "verifyProvisionalSheets", schedule: "2 * * * *", runJob: sheetVerificationService.verifyProvisionalSheets },
+  { name: sheetBatchService.GENERATE_SHEET_JOB, capacityClass: "bulk", runJob: sheetBatchService.generateNextSheet },
+  {
+    name: sheetVerificationService.VERIFY_SHEET_JOB,
+    capacityClass: "bulk",
+    runJob: sheetVerificationService.verifySheet,
+  },
+  {
+    name: "verifyProvisionalSheets",
+    capacityClass: "bulk",
+    schedule: "2 * * * *",
+    runJob: sheetVerificationService.verifyProvisionalSheets,
+  },
 ];

@@ -1,24 +1,27 @@
-import { EventEmitter } from "node:events";
-import {
-  Logger,
-  parseCronItems,
-  run,
-  runOnce,
-  type CronItem,
-  type Runner,
-  type RunnerOptions,
-  type WorkerEvents,
-} from "graphile-worker";
+import { runOnce } from "graphile-worker";
+import type { PoolConfig } from "pg";
+import { createPool } from "../db/pool";
 import * as jobLeaseRepository from "../repositories/operations/jobLeaseRepository";
-import type { SystemContext } from "../services/serviceContext";
+import * as jobRepository from "../repositories/operations/jobRepository";
+import { createMonitoredMailer, startProbes } from "../services/operations/statusService";
+import { buildSystemContext, type SystemContext } from "../services/serviceContext";
 import { repeatUntilAborted } from "../utils/repeatUntilAborted";
+import { CAPACITY_CLASSES, type CapacityClassName } from "./capacityClasses";
+import { getRetryPolicy } from "./jobAttempt";
 import type { JobDefinition } from "./jobDefinition";
 import { jobDefinitions } from "./jobDefinitions";
+import { buildRunnerOptions, startJobRunner, type JobRunner } from "./jobRunner";
 
-const JOB_CONCURRENCY = 3;
-const HEARTBEAT_INTERVAL_MS = 10_000;
-/** A scheduled run that was missed within this period, because no instance was running, is executed at start-up. */
-const CRON_BACKFILL_PERIOD_MS = 12 * 60 * 60_000;
+const HEARTBEAT_INTERVAL_MS = 3000;
+const PROBE_INTERVAL_MS = 60_000;
+
+const RESERVED_POOL_CONFIG: PoolConfig = {
+  max: 4,
+  // A row lock in one facility delays the alerts of the others by no more than this.
+  lock_timeout: 2000,
+  // Detects a half-open connection.
+  query_timeout: 10_000,
+};
 
 export interface Worker {
   /** Resolves when the running jobs have finished. */
@@ -28,99 +31,75 @@ export interface Worker {
 interface WorkerOptions {
   jobs?: JobDefinition[];
   heartbeatIntervalMs?: number;
+  probeIntervalMs?: number;
 }
 
-function createWorkerLogger({ logger }: SystemContext): Logger {
-  return new Logger(() => (level, message, meta) => {
-    // The message of a failed job quotes the error's message. runLoggedJob reports the failure without it.
-    if (!meta?.failure) {
-      logger[level === "error" ? "error" : "debug"](message);
-    }
-  });
-}
-
-async function runLoggedJob(context: SystemContext, job: JobDefinition, payload: unknown): Promise<void> {
-  try {
-    await job.runJob(context, payload);
-  } catch (error) {
-    context.logger.error({ err: error, jobName: job.name }, "Job failed");
-    throw error;
-  }
-}
-
-function buildRunnerOptions(context: SystemContext, jobs: JobDefinition[]): RunnerOptions {
-  return {
-    noHandleSignals: true,
-    taskList: Object.fromEntries(
-      jobs.map((job) => [job.name, (payload: unknown) => runLoggedJob(context, job, payload)]),
-    ),
-    logger: createWorkerLogger(context),
-    // Without batching, a connection error while a job's result is stored is an unhandled rejection.
-    // With batching, that error stops the runner.
-    preset: { worker: { completeJobBatchDelay: 0, failJobBatchDelay: 0 } },
-  };
-}
-
-function buildCronItems(jobs: JobDefinition[]): CronItem[] {
-  return jobs.flatMap(({ name, schedule }) => {
-    // jobKey merges the pending runs of one job.
-    const options = { jobKey: name, backfillPeriod: CRON_BACKFILL_PERIOD_MS };
-    return schedule ? [{ task: name, match: schedule, options }] : [];
-  });
-}
-
-/** Runs queued and scheduled jobs. Each heartbeat restarts a stopped runner and recovers crashed instances' jobs. */
+/**
+ * Runs queued and scheduled jobs, with a runner for each capacity class. Each heartbeat replaces the failed runners,
+ * recovers the jobs of crashed instances, and caps the retry delays.
+ */
 export async function startWorker(
   context: SystemContext,
-  { jobs = jobDefinitions, heartbeatIntervalMs = HEARTBEAT_INTERVAL_MS }: WorkerOptions = {},
+  {
+    jobs = jobDefinitions,
+    heartbeatIntervalMs = HEARTBEAT_INTERVAL_MS,
+    probeIntervalMs = PROBE_INTERVAL_MS,
+  }: WorkerOptions = {},
 ): Promise<Worker> {
-  const { db, logger } = context;
-  let runner: Runner | undefined;
-  let workerPoolId: string;
+  const { logger, settings } = context;
+  const reservedPool = createPool(settings.databaseUrl, logger, RESERVED_POOL_CONFIG);
+  const reservedContext = buildSystemContext({ ...context, pool: reservedPool });
+  const mailer = createMonitoredMailer(reservedContext);
+  const retryLimits = jobs.map((job) => ({ jobName: job.name, ...getRetryPolicy(job) }));
+  const runners = new Map<CapacityClassName, JobRunner>();
+  const pendingStops = new Set<Promise<void>>();
 
-  async function startRunner(): Promise<void> {
-    const events: WorkerEvents = new EventEmitter();
-    events.on("pool:create", ({ workerPool }) => {
-      workerPoolId = workerPool.id;
-    });
-    events.on("stop", () => {
-      runner = undefined;
-    });
-    runner = await run({
-      ...buildRunnerOptions(context, jobs),
-      // A separate pool: context.pool parses timestamps as strings, which disables the backfill's date comparison.
-      connectionString: context.settings.databaseUrl,
-      maxPoolSize: JOB_CONCURRENCY,
-      events,
-      concurrency: JOB_CONCURRENCY,
-      parsedCronItems: parseCronItems(buildCronItems(jobs)),
-    });
+  function startRunner(capacityClass: CapacityClassName): Promise<JobRunner> {
+    const { concurrency, usesReservedPool } = CAPACITY_CLASSES[capacityClass];
+    return startJobRunner(
+      { ...(usesReservedPool ? reservedContext : context), mailer },
+      { jobs: jobs.filter((job) => job.capacityClass === capacityClass), concurrency, heartbeatIntervalMs },
+    );
+  }
+
+  function stopRunnerInBackground(runner: JobRunner): void {
+    const pendingStop = runner.stop().finally(() => pendingStops.delete(pendingStop));
+    pendingStops.add(pendingStop);
   }
 
   async function runHeartbeat(): Promise<void> {
     try {
-      if (!runner) {
-        logger.warn("Restarting the job runner");
-        await startRunner();
+      for (const [capacityClass, runner] of runners) {
+        if (runner.hasFailed()) {
+          logger.warn({ capacityClass }, "Restarting the job runner");
+          runners.set(capacityClass, await startRunner(capacityClass));
+          stopRunnerInBackground(runner);
+        }
       }
-      await jobLeaseRepository.renewLease(db, workerPoolId);
-      await jobLeaseRepository.unlockAbandonedJobs(db);
+      await jobLeaseRepository.unlockAbandonedJobs(reservedContext.db);
+      await jobRepository.capRetryDelays(reservedContext.db, retryLimits);
     } catch (error) {
       logger.warn({ err: error }, "Job worker heartbeat failed");
     }
   }
 
-  await startRunner();
+  for (const capacityClass of new Set(jobs.map((job) => job.capacityClass))) {
+    runners.set(capacityClass, await startRunner(capacityClass));
+  }
   const abortController = new AbortController();
   const heartbeatLoop = repeatUntilAborted(runHeartbeat, heartbeatIntervalMs, abortController.signal);
+  startProbes(reservedContext, probeIntervalMs, abortController.signal);
 
-  return {
-    async stop() {
-      abortController.abort();
-      await heartbeatLoop;
-      await runner?.stop();
-    },
-  };
+  async function stopWorker(): Promise<void> {
+    abortController.abort();
+    await heartbeatLoop;
+    runners.forEach(stopRunnerInBackground);
+    await Promise.all(pendingStops);
+    await reservedPool.end();
+  }
+
+  let workerStop: Promise<void> | undefined;
+  return { stop: () => (workerStop ??= stopWorker()) };
 }
 
 /** Runs every queued job that is due, then resolves. */

@@ -43,6 +43,11 @@ export interface ServiceContext extends FacilityContext {
   actor: User;
 }
 
+export interface JobAttempt {
+  /** The job is not retried when this attempt fails. */
+  isLastAttempt: boolean;
+}
+
 export function buildSystemContext(dependencies: Omit<SystemContext, "db" | "sessionLoader">): SystemContext {
   const db = createDatabaseClient(dependencies.pool);
   return { ...dependencies, db, sessionLoader: createSessionLoader(db, dependencies.clock) };

@@ -20,7 +20,11 @@ const S3_VARIABLES = {
 const S3_ENVIRONMENT = { ...REQUIRED_VARIABLES, ...S3_VARIABLES, MEDIA_DIRECTORY: "" };
 
 it("applies defaults to the optional variables", () => {
-  expect(parseEnvironment(REQUIRED_VARIABLES)).toMatchObject({ PORT: 4000, HOST: "127.0.0.1", TRUST_PROXY: 0 });
+  expect(parseEnvironment(REQUIRED_VARIABLES)).toMatchObject({
+    PORT: 4000,
+    HOST: "127.0.0.1",
+    TRUST_PROXY: "loopback",
+  });
 });
 
 it.each(Object.keys(REQUIRED_VARIABLES))("names %s when it is missing", (name) => {
@@ -30,6 +34,7 @@ it.each(Object.keys(REQUIRED_VARIABLES))("names %s when it is missing", (name) =
 it.each([
   ["REGION", "asia"],
   ["PORT", "eighty"],
+  ["TRUST_PROXY", "true"],
   ["SMTP_URL", "https://example.test"],
 ])("names %s when its value is %s", (name, value) => {
   expect(() => parseEnvironment({ ...REQUIRED_VARIABLES, [name]: value })).toThrow(`${name}:`);

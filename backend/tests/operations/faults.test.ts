@@ -139,7 +139,8 @@ it("keeps no file of an aborted upload", async () => {
   await uploadError;
 
   await expect.poll(listUploadPaths, { timeout: 15_000 }).toEqual([]);
-  expect(await readdir(instance.mediaDirectory)).toEqual([]);
+  // Polls, because the storage probe stores a file for a moment.
+  await expect.poll(() => readdir(instance.mediaDirectory)).toEqual([]);
 });
 
 describe("the log", () => {

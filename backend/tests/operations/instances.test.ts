@@ -103,7 +103,7 @@ describe("realtime", () => {
 
 describe("jobs", () => {
   function buildJob(overrides = {}) {
-    return { name: `job-${randomUUID()}`, runJob: vi.fn(), ...overrides };
+    return { name: `job-${randomUUID()}`, capacityClass: "bulk", runJob: vi.fn(), ...overrides };
   }
 
   async function startJobWorker({ context }, job) {
@@ -180,7 +180,7 @@ describe("jobs", () => {
     const instance = await startInstance();
     let finishJob;
     const job = buildJob({ runJob: () => new Promise((resolve) => (finishJob = resolve)) });
-    await enqueueJob(instance.context.db, job.name, {});
+    await enqueueJob(instance.context.db, job.name, {}, { facilityId: null });
 
     await startJobWorker(instance, job);
     onTestFinished(() => finishJob());
@@ -195,9 +195,11 @@ describe("jobs", () => {
     const instance = await startInstance(proxy.databaseUrl);
     const logWarning = vi.spyOn(instance.context.logger, "warn");
     const job = buildJob({ runJob: vi.fn().mockImplementationOnce(() => proxy.setReachable(false)) });
-    await enqueueJob(instance.context.db, job.name, {});
+    await enqueueJob(instance.context.db, job.name, {}, { facilityId: null });
     await startJobWorker(instance, job);
-    await expect.poll(() => logWarning, POLL_OPTIONS).toHaveBeenCalledWith("Restarting the job runner");
+    await expect
+      .poll(() => logWarning, POLL_OPTIONS)
+      .toHaveBeenCalledWith({ capacityClass: "bulk" }, "Restarting the job runner");
 
     proxy.setReachable(true);
     await server.queryRows("SELECT FROM graphile_worker.add_job($1)", [job.name]);

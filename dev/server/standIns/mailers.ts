@@ -4,6 +4,7 @@ export const consoleMailer: Mailer = {
   async sendEmail({ to, subject, text }) {
     console.log(`\n--- Email to ${to}: ${subject}\n${text}\n---\n`);
   },
+  async verifyConnection() {},
 };
 
 export function createMemoryMailer(sentEmails: OutgoingEmail[]): Mailer {
@@ -11,5 +12,6 @@ export function createMemoryMailer(sentEmails: OutgoingEmail[]): Mailer {
     async sendEmail(email) {
       sentEmails.push(email);
     },
+    async verifyConnection() {},
   };
 }

@@ -13,12 +13,8 @@ import sql from "sql-template-tag";
 import type { DatabaseClient } from "../../db/databaseClient";
 import { queryPage } from "../../db/pagination";
 
-/** graphile-worker runs lower numbers first, so a large mailing never delays a job of the default priority, 0. */
-const DELIVERY_JOB_PRIORITY = 10;
-
 export interface PendingDelivery {
   id: string;
-  attemptCount: number;
   facilityId: string;
   senderId: string;
   recipientId: string;
@@ -81,22 +77,9 @@ export function insertDeliveries(
 
 export function resetFailedDeliveries(db: DatabaseClient, emailId: string): Promise<{ id: string }[]> {
   return db.queryRows(sql`
-    UPDATE email_deliveries SET status = 'queued', attempt_count = 0
+    UPDATE email_deliveries SET status = 'queued'
     WHERE email_id = ${emailId} AND status = 'failed'
     RETURNING id`);
-}
-
-/** Queues one job for each delivery, with the payload `{ deliveryId }`. It replaces that delivery's earlier job. */
-export async function enqueueDeliveryJobs(
-  db: DatabaseClient,
-  jobName: string,
-  deliveries: { id: string }[],
-): Promise<void> {
-  await db.executeStatement(sql`
-    SELECT job.id FROM unnest(${deliveries.map((delivery) => delivery.id)}::uuid[]) AS delivery_id,
-      graphile_worker.add_job(
-        ${jobName}, json_build_object('deliveryId', delivery_id),
-        job_key := delivery_id::text, priority := ${DELIVERY_JOB_PRIORITY}) AS job`);
 }
 
 export function listDeliveries(db: DatabaseClient, emailId: string): Promise<EmailDelivery[]> {
@@ -109,16 +92,16 @@ export function listDeliveries(db: DatabaseClient, emailId: string): Promise<Ema
 
 export function findPendingDelivery(db: DatabaseClient, deliveryId: string): Promise<PendingDelivery | null> {
   return db.queryOptionalRow(sql`
-    SELECT email_deliveries.id, attempt_count, emails.facility_id, sender_id, recipient_id, subject, body
+    SELECT email_deliveries.id, emails.facility_id, sender_id, recipient_id, subject, body
     FROM email_deliveries JOIN emails ON emails.id = email_id
     WHERE email_deliveries.id = ${deliveryId} AND status IN ('queued', 'retrying')`);
 }
 
-export async function recordAttempt(
+export async function updateDeliveryStatus(
   db: DatabaseClient,
   deliveryId: string,
   status: EmailDeliveryStatus,
 ): Promise<void> {
   await db.executeStatement(sql`
-    UPDATE email_deliveries SET status = ${status}, attempt_count = attempt_count + 1 WHERE id = ${deliveryId}`);
+    UPDATE email_deliveries SET status = ${status} WHERE id = ${deliveryId}`);
 }

@@ -18,3 +18,9 @@ export async function unlockAbandonedJobs(db: DatabaseClient): Promise<void> {
     FROM graphile_worker.jobs
     WHERE locked_at < now() - ${LEASE_DURATION} AND locked_by NOT IN (SELECT worker_pool_id FROM job_worker_leases)`);
 }
+
+/** Unlocks the jobs of a stopped worker pool, and deletes those in `finishedJobIds`. Call it in a transaction. */
+export async function releaseJobs(db: DatabaseClient, workerPoolId: string, finishedJobIds: string[]): Promise<void> {
+  await db.executeStatement(sql`SELECT graphile_worker.force_unlock_workers(ARRAY[${workerPoolId}])`);
+  await db.executeStatement(sql`SELECT FROM graphile_worker.complete_jobs(${finishedJobIds}::bigint[])`);
+}

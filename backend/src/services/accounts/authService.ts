@@ -46,7 +46,7 @@ export async function logInUser(context: SystemContext, { email, password }: Log
 /** The job looks the address up, so that neither the response nor its latency depends on the account's existence. */
 export async function requestPasswordReset(context: SystemContext, email: string): Promise<void> {
   if (await throttleService.consumeAttempt(context, "resetEmail", email)) {
-    await jobRepository.enqueueJob(context.db, SEND_RESET_EMAIL_JOB, { email });
+    await jobRepository.enqueueJob(context.db, SEND_RESET_EMAIL_JOB, { email }, { facilityId: null });
   }
 }
 

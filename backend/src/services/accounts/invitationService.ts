@@ -8,7 +8,7 @@ import * as jobRepository from "../../repositories/operations/jobRepository";
 import * as userRepository from "../../repositories/facility/userRepository";
 import * as accountCodeService from "./accountCodeService";
 import * as authService from "./authService";
-import { runInTransaction, type SystemContext } from "../serviceContext";
+import { runInTransaction, type FacilityContext, type SystemContext } from "../serviceContext";
 import * as sessionService from "./sessionService";
 
 export const SEND_INVITATION_JOB = "sendInvitation";
@@ -16,15 +16,20 @@ export const SEND_INVITATION_JOB = "sendInvitation";
 const payloadSchema = z.object({ userId: z.uuid() });
 
 /** Invalidates each user's previous invitation, and queues a new one. */
-export async function enqueueInvitations(context: SystemContext, userIds: string[]): Promise<void> {
+async function replaceInvitations(context: SystemContext, facilityId: string, userIds: string[]): Promise<void> {
   await accountRepository.deleteUserCodes(context.db, userIds);
   await userRepository.markUsersInvited(context.db, userIds);
   const payloads = userIds.map((userId) => ({ userId }));
-  await jobRepository.enqueueJobs(context.db, SEND_INVITATION_JOB, payloads);
+  await jobRepository.enqueueJobs(context.db, SEND_INVITATION_JOB, payloads, { facilityId });
 }
 
-export function enqueueInvitation(context: SystemContext, userId: string): Promise<void> {
-  return enqueueInvitations(context, [userId]);
+export function enqueueInvitations(context: FacilityContext, userIds: string[]): Promise<void> {
+  return replaceInvitations(context, context.facility.id, userIds);
+}
+
+export async function enqueueInvitation(context: SystemContext, userId: string): Promise<void> {
+  const { facilityId } = await userRepository.getUser(context.db, userId);
+  await replaceInvitations(context, facilityId, [userId]);
 }
 
 export async function sendInvitation(context: SystemContext, payload: unknown): Promise<void> {

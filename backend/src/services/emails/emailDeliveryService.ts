@@ -7,18 +7,21 @@ import * as emailRepository from "../../repositories/emails/emailRepository";
 import type { PendingDelivery } from "../../repositories/emails/emailRepository";
 import * as facilityRepository from "../../repositories/facility/facilityRepository";
 import * as userRepository from "../../repositories/facility/userRepository";
+import { enqueueJobs } from "../../repositories/operations/jobRepository";
 import { publishUserResourceChange } from "../operations/realtimeService";
-import { buildServiceContext, type ServiceContext, type SystemContext } from "../serviceContext";
+import { buildServiceContext, type JobAttempt, type ServiceContext, type SystemContext } from "../serviceContext";
 
 export const DELIVER_EMAIL_JOB = "deliverEmail";
 
-/** With graphile-worker's exponential backoff, the last attempt runs about 16 hours after the first. */
-const MAX_ATTEMPT_COUNT = 12;
-
 const payloadSchema = z.object({ deliveryId: z.uuid() });
 
+export function enqueueDeliveries({ db, facility }: ServiceContext, deliveries: { id: string }[]): Promise<void> {
+  const payloads = deliveries.map(({ id }) => ({ deliveryId: id }));
+  return enqueueJobs(db, DELIVER_EMAIL_JOB, payloads, { facilityId: facility.id });
+}
+
 async function recordAttempt(context: ServiceContext, deliveryId: string, status: EmailDeliveryStatus): Promise<void> {
-  await emailRepository.recordAttempt(context.db, deliveryId, status);
+  await emailRepository.updateDeliveryStatus(context.db, deliveryId, status);
   await publishUserResourceChange(context, context.actor.id, "emails");
 }
 
@@ -52,7 +55,11 @@ async function attemptDelivery(context: ServiceContext, delivery: PendingDeliver
 }
 
 /** Runs in a job, with the sender as the actor. */
-export async function deliverEmail(systemContext: SystemContext, payload: unknown): Promise<void> {
+export async function deliverEmail(
+  systemContext: SystemContext,
+  payload: unknown,
+  { isLastAttempt }: JobAttempt,
+): Promise<void> {
   const { db } = systemContext;
   const delivery = await emailRepository.findPendingDelivery(db, payloadSchema.parse(payload).deliveryId);
   if (!delivery) {
@@ -67,7 +74,6 @@ export async function deliverEmail(systemContext: SystemContext, payload: unknow
   try {
     status = await attemptDelivery(context, delivery);
   } catch (error) {
-    const isLastAttempt = delivery.attemptCount + 1 >= MAX_ATTEMPT_COUNT;
     await recordAttempt(context, delivery.id, isLastAttempt ? "failed" : "retrying");
     throw error;
   }

@@ -11,7 +11,7 @@ import { assertFound, DomainError } from "../../domainError";
 import * as emailRecipientRepository from "../../repositories/emails/emailRecipientRepository";
 import * as emailRepository from "../../repositories/emails/emailRepository";
 import { recordAuditEvent } from "../privacy/auditService";
-import { DELIVER_EMAIL_JOB } from "./emailDeliveryService";
+import { enqueueDeliveries } from "./emailDeliveryService";
 import { publishUserResourceChange } from "../operations/realtimeService";
 import type { ServiceContext } from "../serviceContext";
 
@@ -58,7 +58,7 @@ export async function sendEmail(context: ServiceContext, input: SendEmailInput):
   const recipientIds = await resolveRecipientIds(context, input.recipientIds);
   const emailId = await emailRepository.insertEmail(db, actor, input, clock.getCurrentTime());
   const deliveries = await emailRepository.insertDeliveries(db, actor.facilityId, emailId, recipientIds);
-  await emailRepository.enqueueDeliveryJobs(db, DELIVER_EMAIL_JOB, deliveries);
+  await enqueueDeliveries(context, deliveries);
   await recordEmailChange(context, "email.sent", emailId);
   return getEmail(context, emailId);
 }
@@ -66,7 +66,7 @@ export async function sendEmail(context: ServiceContext, input: SendEmailInput):
 export async function retryFailedDeliveries(context: ServiceContext, emailId: string): Promise<SentEmail> {
   assertFound(await emailRepository.findEmail(context.db, context.actor.id, emailId), "Email", emailId);
   const deliveries = await emailRepository.resetFailedDeliveries(context.db, emailId);
-  await emailRepository.enqueueDeliveryJobs(context.db, DELIVER_EMAIL_JOB, deliveries);
+  await enqueueDeliveries(context, deliveries);
   await recordEmailChange(context, "email.retried", emailId);
   return getEmail(context, emailId);
 }

@@ -43,7 +43,12 @@ export function deleteFiles(context: SystemContext, storageKeys: StorageKeys): P
 /** The files are deleted after the caller's transaction commits, so a rollback keeps them. */
 export async function enqueueFileDeletion(context: SystemContext, deletedRows: StorageKeys[]): Promise<void> {
   if (deletedRows.length > 0) {
-    await jobRepository.enqueueJob(context.db, DELETE_FILES_JOB, { keys: deletedRows.flatMap(listFileKeys) });
+    await jobRepository.enqueueJob(
+      context.db,
+      DELETE_FILES_JOB,
+      { keys: deletedRows.flatMap(listFileKeys) },
+      { facilityId: null },
+    );
   }
 }
 

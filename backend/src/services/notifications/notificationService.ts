@@ -11,7 +11,7 @@ import {
 } from "@nidelle/contracts";
 import { DateTime } from "luxon";
 import { GENERIC_NOTIFICATION_TEXTS, type RecipientLocale } from "../../locales/notifications/notificationTexts";
-import { enqueueJob } from "../../repositories/operations/jobRepository";
+import { enqueueJobs } from "../../repositories/operations/jobRepository";
 import * as notificationRepository from "../../repositories/notifications/notificationRepository";
 import type { NotificationReference, NotificationRow } from "../../repositories/notifications/notificationRepository";
 import { publishEvents, publishUserResourceChange } from "../operations/realtimeService";
@@ -108,9 +108,8 @@ export async function sendNotification(context: FacilityContext, request: Notifi
     })),
   );
   if (request.isUrgent) {
-    for (const { id } of notifications) {
-      await enqueueJob(context.db, SEND_URGENT_EMAIL_JOB, { notificationId: id });
-    }
+    const payloads = notifications.map(({ id }) => ({ notificationId: id }));
+    await enqueueJobs(context.db, SEND_URGENT_EMAIL_JOB, payloads, { facilityId: context.facility.id });
   }
 }
 

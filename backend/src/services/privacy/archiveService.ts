@@ -129,7 +129,12 @@ export async function requestArchive(
     expiresAt: addDuration(requestedAt, { days: ARCHIVE_LIFETIME_DAYS }),
   });
   // A facility's archives are built one at a time, so that they cannot occupy every worker.
-  await jobRepository.enqueueJob(db, BUILD_ARCHIVE_JOB, { archiveId }, `archives:${facility.id}`);
+  await jobRepository.enqueueJob(
+    db,
+    BUILD_ARCHIVE_JOB,
+    { archiveId },
+    { facilityId: facility.id, queueName: `archives:${facility.id}` },
+  );
   await recordAuditEvent(context, {
     action: "archive.requested",
     childId,

@@ -21,7 +21,7 @@ const payloadSchema = z.object({ batchId: z.uuid() });
 
 /** Each job enqueues the next one, so a batch uses one worker and other jobs run between its sheets. */
 async function continueBatch(context: ServiceContext, batchId: string): Promise<void> {
-  await enqueueJob(context.db, GENERATE_SHEET_JOB, { batchId });
+  await enqueueJob(context.db, GENERATE_SHEET_JOB, { batchId }, { facilityId: context.facility.id });
   await publishResourceChange(context, { resource: "attendanceSheets", roles: ["manager"] });
 }
 

@@ -5,7 +5,7 @@ import * as sheetRepository from "../../repositories/reports/attendanceSheetRepo
 import type { StoredSheet } from "../../repositories/reports/attendanceSheetRepository";
 import * as documentRepository from "../../repositories/documents/documentRepository";
 import * as facilityRepository from "../../repositories/facility/facilityRepository";
-import { enqueueJob } from "../../repositories/operations/jobRepository";
+import { enqueueJobs } from "../../repositories/operations/jobRepository";
 import { getSignatureRequestKey, lockDocument } from "../documents/documentChangeService";
 import { deleteNotifications, sendNotification } from "../notifications/notificationService";
 import { publishResourceChange } from "../operations/realtimeService";
@@ -64,7 +64,5 @@ export async function verifySheet(context: SystemContext, payload: unknown): Pro
 
 /** A provisional sheet also becomes outdated with no write, when a day or its period ends. */
 export async function verifyProvisionalSheets({ db }: SystemContext): Promise<void> {
-  for (const { documentId } of await sheetRepository.listCurrentProvisionalSheets(db)) {
-    await enqueueJob(db, VERIFY_SHEET_JOB, { documentId });
-  }
+  await enqueueJobs(db, VERIFY_SHEET_JOB, await sheetRepository.listCurrentProvisionalSheets(db), { facilityId: null });
 }
