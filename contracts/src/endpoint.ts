@@ -30,8 +30,12 @@ export interface Endpoint {
   resource: ResourceName;
   /** Other resources whose data the response embeds. A change to one of them also invalidates the read. */
   dependsOn?: readonly ResourceName[];
-  /** The app can store the request in its outbox, and send it later. */
+  /** The app can store the request in its outbox, and send it later. The body also accepts the ReplayFields. */
   isQueueable?: true;
+  /** The field of a queueable body that holds the instant or the date of the event. The default is `at`. */
+  eventTimeField?: string;
+  /** A queued request is correspondence, not a care record: only its author can see or submit it. */
+  isAuthorOnly?: true;
 }
 
 type InputName = "params" | "query" | "body";

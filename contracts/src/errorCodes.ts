@@ -15,6 +15,7 @@ import { MEAL_ERROR_CODES } from "./meals";
 import { MEDIA_ERROR_CODES } from "./media";
 import { MEDICATION_ERROR_CODES } from "./medications";
 import { MESSAGE_ERROR_CODES } from "./messages";
+import { OFFLINE_ERROR_CODES } from "./offline";
 import { PAPERWORK_ERROR_CODES } from "./paperwork";
 import { PRIVACY_ERROR_CODES } from "./privacy";
 import { REPORT_ERROR_CODES } from "./reports";
@@ -37,6 +38,7 @@ export const ERROR_CODES = [
   ...MEDIA_ERROR_CODES,
   ...MEDICATION_ERROR_CODES,
   ...MESSAGE_ERROR_CODES,
+  ...OFFLINE_ERROR_CODES,
   ...PAPERWORK_ERROR_CODES,
   ...PRIVACY_ERROR_CODES,
   ...REPORT_ERROR_CODES,

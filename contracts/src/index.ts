@@ -18,6 +18,7 @@ export * from "./media";
 export * from "./medications";
 export * from "./messages";
 export * from "./notifications";
+export * from "./offline";
 export * from "./operations";
 export * from "./paperwork";
 export * from "./privacy";

@@ -64,6 +64,7 @@ function listManagerRecordSources(context: ServiceContext, childId: string): Rec
     observations: iteratePages((query) => observationService.listObservations(context, { ...query, childId })),
     "audit-events": iteratePages((query) => auditService.listAuditEvents(context, { ...query, childId })),
     "attendance-conflicts": iterateRows(() => staffRecordRepository.listAttendanceConflicts(db, childId)),
+    "other-conflicts": iterateRows(() => staffRecordRepository.listOtherConflicts(db, childId)),
     "meal-checks": iterateRows(() => staffRecordRepository.listMealChecks(db, childId)),
     "missing-child-alerts": iterateRows(() => staffRecordRepository.listMissingChildAlerts(db, childId)),
     "override-requests": iterateRows(() => staffRecordRepository.listOverrideRequests(db, childId)),

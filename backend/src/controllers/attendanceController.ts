@@ -6,16 +6,21 @@ import * as attendanceService from "../services/attendance/attendanceService";
 import * as overrideRequestService from "../services/attendance/overrideRequestService";
 import * as pickupAttemptService from "../services/attendance/pickupAttemptService";
 import * as rosterService from "../services/attendance/rosterService";
+import { runIdempotentTransaction } from "../services/operations/idempotencyService";
 import type { Controllers } from "./controller";
 
 export const attendanceController: Controllers<typeof attendanceEndpoints> = {
   getAttendanceHistory: (context, { query }) => rosterService.getAttendanceHistory(context, query),
-  recordEvent: (context, { body }, { request }) =>
+  recordEvent: (context, { body }) =>
     pickupAttemptService.runWithAttemptReport(context, body, () =>
-      runWriteTransaction(request, (transactionContext) => attendanceService.recordEvent(transactionContext, body)),
+      runIdempotentTransaction(context, (transactionContext) =>
+        attendanceService.recordEvent(transactionContext, { ...body, recordedOffline: Boolean(context.replay) }),
+      ),
     ),
-  correctEvent: (context, { params, body }) => attendanceCorrectionService.correctEvent(context, params.id, body),
-  cancelEvent: (context, { params, body }) => attendanceCorrectionService.cancelEvent(context, params.id, body),
+  correctEvent: (context, { params, body }) =>
+    attendanceCorrectionService.correctEvent(context, params.id, { ...body, recordedOffline: Boolean(context.replay) }),
+  cancelEvent: (context, { params, body }) =>
+    attendanceCorrectionService.cancelEvent(context, params.id, { ...body, recordedOffline: Boolean(context.replay) }),
   createOverrideRequest: (context, { body }, { request }) =>
     pickupAttemptService.runWithAttemptReport(context, body, () =>
       runWriteTransaction(request, (transactionContext) =>

@@ -1,5 +1,5 @@
 import { pipeline } from "node:stream/promises";
-import { mediaEndpoints } from "@nidelle/contracts";
+import { mediaEndpoints, omitReplayFields } from "@nidelle/contracts";
 import type { Request } from "express";
 import type { ByteRange } from "../adapters/fileStorage";
 import { receiveUpload } from "../middleware/mediaUpload";
@@ -7,6 +7,7 @@ import { runWriteTransaction } from "../middleware/requestContext";
 import * as galleryService from "../services/media/galleryService";
 import * as mediaService from "../services/media/mediaService";
 import * as mediaUploadService from "../services/media/mediaUploadService";
+import { applyReplayPolicy } from "../services/offline/replayService";
 import type { Controllers } from "./controller";
 
 /** The value that `request.range` returns when every range is outside the file. */
@@ -22,11 +23,12 @@ function parseByteRange(request: Request, sizeBytes: number): ByteRange | "unsat
 }
 
 export const mediaController: Controllers<typeof mediaEndpoints> = {
-  uploadMedia: (context, _input, { request, response }) =>
-    receiveUpload(request, response, (upload) => {
-      const input = mediaEndpoints.uploadMedia.body.parse({ ...request.body });
+  uploadMedia: (sessionContext, _input, { request, response }) =>
+    receiveUpload(request, response, async (upload) => {
+      const input = mediaEndpoints.uploadMedia.body.parse(omitReplayFields(request.body));
+      const context = await applyReplayPolicy(sessionContext, mediaEndpoints.uploadMedia, { ...request.body });
       return mediaUploadService.uploadMedia(context, input, upload, (operation) =>
-        runWriteTransaction(request, operation, upload.sha256),
+        runWriteTransaction(request, operation, upload.sha256, context),
       );
     }),
   streamMedia: async (context, { params: { id } }, { request, response }) => {

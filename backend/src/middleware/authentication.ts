@@ -10,12 +10,15 @@ export async function authenticateRequest(request: Request, _response: Response,
   next();
 }
 
+export function assertRoleAllowed(roles: readonly Role[], role: Role): void {
+  if (!roles.includes(role)) {
+    throw new DomainError("FORBIDDEN", `The route requires role=${roles.join("|")}; the session has role=${role}`);
+  }
+}
+
 export function allowRoles(roles: readonly Role[]): RequestHandler {
   return (request, _response, next) => {
-    const { role } = getSession(request).user;
-    if (!roles.includes(role)) {
-      throw new DomainError("FORBIDDEN", `The route requires role=${roles.join("|")}; the session has role=${role}`);
-    }
+    assertRoleAllowed(roles, getSession(request).user.role);
     next();
   };
 }

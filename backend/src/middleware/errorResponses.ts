@@ -56,6 +56,15 @@ export function buildErrorBody(error: unknown): ErrorBody {
   return { code: "INTERNAL_ERROR", message: "Internal server error" };
 }
 
+/** Also logs an unexpected error. */
+export function buildErrorResponse(error: unknown, request: Request): { status: number; body: { error: ErrorBody } } {
+  const errorBody = buildErrorBody(error);
+  if (errorBody.code === "INTERNAL_ERROR") {
+    request.log.error({ err: error }, "Unhandled error in request");
+  }
+  return { status: getErrorStatus(errorBody.code), body: { error: errorBody } };
+}
+
 export function rejectUnknownRoute(request: Request): never {
   throw new DomainError("NOT_FOUND", `No route matches ${request.method} ${request.path}`);
 }
@@ -67,9 +76,6 @@ export function sendErrorResponse(error: unknown, request: Request, response: Re
     response.destroy();
     return;
   }
-  const errorBody = buildErrorBody(error);
-  if (errorBody.code === "INTERNAL_ERROR") {
-    request.log.error({ err: error }, "Unhandled error in request");
-  }
-  response.status(getErrorStatus(errorBody.code)).json({ error: errorBody });
+  const { status, body } = buildErrorResponse(error, request);
+  response.status(status).json(body);
 }

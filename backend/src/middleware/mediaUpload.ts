@@ -13,7 +13,7 @@ const MULTIPART_LIMITS = {
   // The parser can reject a file whose size equals the limit. processUpload applies the exact limit of each kind.
   fileSize: MAX_MEDIA_BYTES.video + 1,
   files: 2,
-  fields: MAX_TAGGED_CHILD_COUNT + 10,
+  fields: MAX_TAGGED_CHILD_COUNT + 15,
   fieldSize: 4096,
 };
 

@@ -1,12 +1,8 @@
+import { idempotencyKeySchema, omitReplayFields } from "@nidelle/contracts";
 import type { Request } from "express";
 import { z } from "zod";
-import * as idempotencyService from "../services/operations/idempotencyService";
-import {
-  buildServiceContext,
-  runInTransaction,
-  type ServiceContext,
-  type SystemContext,
-} from "../services/serviceContext";
+import { addIdempotencyKey, runIdempotentTransaction } from "../services/operations/idempotencyService";
+import { buildServiceContext, type ServiceContext, type SystemContext } from "../services/serviceContext";
 import type { ActiveSession } from "../services/accounts/sessionService";
 import { computeSha256 } from "../utils/crypto";
 
@@ -19,7 +15,7 @@ declare module "express-serve-static-core" {
   }
 }
 
-const idempotencyHeaderSchema = z.object({ "idempotency-key": z.string().min(1).max(200).optional() });
+const idempotencyHeaderSchema = z.object({ "idempotency-key": idempotencyKeySchema.optional() });
 
 export function getSystemContext(request: Request): SystemContext {
   return request.app.locals.systemContext;
@@ -37,11 +33,8 @@ export function getServiceContext(request: Request): ServiceContext {
   return buildServiceContext(getSystemContext(request), getSession(request));
 }
 
-/** `recordedOffline` is excluded: a live request whose response was lost is replayed with that flag set. */
-function computeRequestHash(request: Request, fileHash: string | undefined): string {
-  return computeSha256(
-    JSON.stringify([request.method, request.originalUrl, { ...request.body, recordedOffline: undefined }, fileHash]),
-  );
+export function getIdempotencyHeader(request: Request): string | undefined {
+  return idempotencyHeaderSchema.parse(request.headers)["idempotency-key"];
 }
 
 /**
@@ -52,14 +45,13 @@ export function runWriteTransaction<Result>(
   request: Request,
   operation: (context: ServiceContext) => Promise<Result>,
   fileHash?: string,
+  context = getServiceContext(request),
 ): Promise<Result> {
-  const key = idempotencyHeaderSchema.parse(request.headers)["idempotency-key"];
-
-  return runInTransaction(getServiceContext(request), (context) => {
-    if (!key) {
-      return operation(context);
-    }
-    const idempotencyKey = { userId: context.actor.id, key, requestHash: computeRequestHash(request, fileHash) };
-    return idempotencyService.runIdempotentOperation(context, idempotencyKey, () => operation(context));
-  });
+  const write = {
+    method: request.method,
+    url: request.originalUrl,
+    body: omitReplayFields({ ...request.body }),
+    fileHash,
+  };
+  return runIdempotentTransaction(addIdempotencyKey(context, getIdempotencyHeader(request), write), operation);
 }

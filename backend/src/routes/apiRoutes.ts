@@ -16,10 +16,12 @@ import { mediaController } from "../controllers/mediaController";
 import { medicationController } from "../controllers/medicationController";
 import { messageController } from "../controllers/messageController";
 import { notificationController } from "../controllers/notificationController";
+import { offlineController } from "../controllers/offlineController";
 import { operationController } from "../controllers/operationController";
 import { paperworkController } from "../controllers/paperworkController";
 import { privacyController } from "../controllers/privacyController";
 import { reportController } from "../controllers/reportController";
+import { buildBatchRoutes } from "./batchRoute";
 import { buildRoutes, createRouter } from "./mountEndpoint";
 
 const routes = [
@@ -40,6 +42,7 @@ const routes = [
   ...buildRoutes(contracts.medicationEndpoints, medicationController),
   ...buildRoutes(contracts.messageEndpoints, messageController),
   ...buildRoutes(contracts.notificationEndpoints, notificationController),
+  ...buildRoutes(contracts.offlineEndpoints, offlineController),
   ...buildRoutes(contracts.operationEndpoints, operationController),
   ...buildRoutes(contracts.paperworkEndpoints, paperworkController),
   ...buildRoutes(contracts.privacyEndpoints, privacyController),
@@ -47,4 +50,7 @@ const routes = [
 ];
 
 export const publicRouter = createRouter(routes.filter(({ endpoint }) => endpoint.roles === "public"));
-export const authenticatedRouter = createRouter(routes.filter(({ endpoint }) => endpoint.roles !== "public"));
+export const authenticatedRouter = createRouter([
+  ...buildBatchRoutes(routes),
+  ...routes.filter(({ endpoint }) => endpoint.roles !== "public"),
+]);

@@ -1,8 +1,14 @@
-import { getSuccessStatus, type Endpoint, type EndpointInput } from "@nidelle/contracts";
+import { getSuccessStatus, type Endpoint, type EndpointInput, type Role } from "@nidelle/contracts";
 import { Router, type Request, type Response } from "express";
 import type { Controller, Controllers } from "../controllers/controller";
 import { allowRoles } from "../middleware/authentication";
-import { getServiceContext, getSystemContext, runWriteTransaction } from "../middleware/requestContext";
+import { runQueueableWrite, type QueueableWrite } from "../middleware/queuedWrites";
+import {
+  getIdempotencyHeader,
+  getServiceContext,
+  getSystemContext,
+  runWriteTransaction,
+} from "../middleware/requestContext";
 import type { ServiceContext } from "../services/serviceContext";
 
 const ROUTER_METHODS = { GET: "get", POST: "post", PUT: "put", PATCH: "patch", DELETE: "delete" } as const;
@@ -10,6 +16,18 @@ const ROUTER_METHODS = { GET: "get", POST: "post", PUT: "put", PATCH: "patch", D
 export interface Route {
   endpoint: Endpoint;
   controller: Controller<Endpoint>;
+}
+
+type BatchableEndpoint = Endpoint &
+  Pick<QueueableWrite, "method"> & { roles: readonly Role[]; isQueueable: true; isUpload?: never };
+
+interface BatchableRoute {
+  endpoint: BatchableEndpoint;
+  controller(context: ServiceContext, input: EndpointInput<Endpoint>): Promise<unknown>;
+}
+
+export function isBatchableRoute(route: Route): route is Route & BatchableRoute {
+  return route.endpoint.isQueueable === true && !route.endpoint.isUpload;
 }
 
 /** Pairs each endpoint with the controller of the same name. */
@@ -20,7 +38,9 @@ export function buildRoutes<Endpoints extends Record<string, Endpoint>>(
   return Object.entries(endpoints).map(([name, endpoint]) => ({ endpoint, controller: controllers[name] }) as Route);
 }
 
-function parseInput({ params, query, body, isUpload }: Endpoint, request: Request): EndpointInput<Endpoint> {
+type RawInput = Record<"params" | "query" | "body", unknown>;
+
+function parseInput({ params, query, body, isUpload }: Endpoint, request: RawInput): EndpointInput<Endpoint> {
   return {
     params: params?.parse(request.params),
     query: query?.parse(request.query),
@@ -29,11 +49,28 @@ function parseInput({ params, query, body, isUpload }: Endpoint, request: Reques
   };
 }
 
+export function runBatchableRoute(
+  sessionContext: ServiceContext,
+  { endpoint, controller }: BatchableRoute,
+  write: QueueableWrite & Omit<RawInput, "body">,
+): Promise<unknown> {
+  return runQueueableWrite(sessionContext, endpoint, write, (context, body) =>
+    controller(context, parseInput(endpoint, { ...write, body })),
+  );
+}
+
 /** Checks the role, parses the input, runs the controller of a write in a transaction, and sends the result. */
-function mountEndpoint(router: Router, { endpoint, controller }: Route): void {
+function mountEndpoint(router: Router, route: Route): void {
+  const { endpoint, controller } = route;
   const { method, path, roles, hasTransaction = method !== "GET" } = endpoint;
 
   function runController(request: Request, response: Response): Promise<unknown> {
+    if (isBatchableRoute(route)) {
+      const { originalUrl: url, params, query, body = {} } = request;
+      const idempotencyKey = getIdempotencyHeader(request);
+      const write = { method: route.endpoint.method, url, params, query, body, idempotencyKey };
+      return runBatchableRoute(getServiceContext(request), route, write);
+    }
     const input = parseInput(endpoint, request);
     if (roles === "public") {
       // Controller types the context of a public endpoint as a SystemContext.

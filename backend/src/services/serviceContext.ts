@@ -9,6 +9,8 @@ import {
 import { runWithFileRollback } from "../adapters/fileRollback";
 import { createDatabaseClient, runTransaction, type DatabaseClient } from "../db/databaseClient";
 import type { Dependencies } from "../dependencies";
+import type { ReplayAccess } from "../repositories/children/accessRepository";
+import type { IdempotencyKey } from "../repositories/operations/idempotencyRepository";
 import { createSessionLoader, type SessionLoader } from "./accounts/sessionLoader";
 
 /** What a kind of document adds to signing. A function runs in the signing transaction, and throws to refuse. */
@@ -39,8 +41,19 @@ export interface FacilityContext extends SystemContext {
   today: string;
 }
 
+/** Describes a request that a device queued: it reports an action that has already happened. */
+export interface Replay extends ReplayAccess {
+  /** The device time at which the user acted, capped at the server time. */
+  queuedAt: Date;
+  baseValues?: Record<string, unknown>;
+}
+
 export interface ServiceContext extends FacilityContext {
   actor: User;
+  /** Undefined in a live request. */
+  replay?: Replay;
+  /** Set in a write that has an Idempotency-Key. runIdempotentTransaction applies it. */
+  idempotencyKey?: IdempotencyKey;
 }
 
 export interface JobAttempt {

@@ -1,23 +1,15 @@
 import { z } from "zod";
-import { instantSchema, pageQuerySchema, reasonSchema } from "../common";
+import { instantSchema } from "../common";
 import { attendanceEventSchema } from "./events";
 
-const attendanceConflictKindSchema = z.enum([
+export const ATTENDANCE_CONFLICT_KINDS = [
   "unmatched_departure",
   "unlisted_pickup",
   "restricted_pickup",
   "signed_period",
   "not_enrolled",
-]);
-export type AttendanceConflictKind = z.infer<typeof attendanceConflictKindSchema>;
-
-export const conflictListQuerySchema = pageQuerySchema.extend({
-  status: z.enum(["open", "resolved"]).default("open"),
-});
-export type ConflictListQuery = z.infer<typeof conflictListQuerySchema>;
-
-export const resolveConflictSchema = z.strictObject({ resolutionNote: reasonSchema });
-export type ResolveConflictInput = z.infer<typeof resolveConflictSchema>;
+] as const;
+export type AttendanceConflictKind = (typeof ATTENDANCE_CONFLICT_KINDS)[number];
 
 /** A rule that an event recorded offline breaks. The event is stored, and a manager reviews it. */
 export const attendanceConflictSchema = attendanceEventSchema
@@ -25,7 +17,7 @@ export const attendanceConflictSchema = attendanceEventSchema
   .extend({
     id: z.uuid(),
     eventId: z.uuid(),
-    kind: attendanceConflictKindSchema,
+    kind: z.enum(ATTENDANCE_CONFLICT_KINDS),
     firstName: z.string(),
     lastName: z.string(),
     createdAt: instantSchema,

@@ -1,8 +1,9 @@
 import { createPageSchema, idParamsSchema } from "../common";
 import type { Endpoint } from "../endpoint";
 import { ROLES, STAFF_ROLES } from "../facility/users";
+import { conflictListQuerySchema, resolveConflictSchema } from "../offline/conflicts";
 import { attendanceHistorySchema } from "./attendanceDay";
-import { attendanceConflictSchema, conflictListQuerySchema, resolveConflictSchema } from "./conflicts";
+import { attendanceConflictSchema } from "./conflicts";
 import {
   attendanceDayQuerySchema,
   attendanceEventSchema,
@@ -98,7 +99,7 @@ export const attendanceEndpoints = {
     roles: ["manager"],
     query: conflictListQuerySchema,
     response: createPageSchema(attendanceConflictSchema),
-    resource: "attendanceConflicts",
+    resource: "conflicts",
   },
   resolveConflict: {
     method: "POST",
@@ -107,6 +108,6 @@ export const attendanceEndpoints = {
     params: idParamsSchema,
     body: resolveConflictSchema,
     response: attendanceConflictSchema,
-    resource: "attendanceConflicts",
+    resource: "conflicts",
   },
 } as const satisfies Record<string, Endpoint>;

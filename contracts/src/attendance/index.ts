@@ -5,7 +5,6 @@ export * from "./childDayStatus";
 export * from "./conflicts";
 export * from "./endpoints";
 export * from "./events";
-export * from "./home";
 export * from "./overrideRequests";
 export * from "./pickup";
 export * from "./roster";

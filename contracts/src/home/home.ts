@@ -1,6 +1,5 @@
 import { z } from "zod";
 import { absenceHomeSectionSchema } from "../absences/home";
-import { conflictHomeSectionSchema } from "../attendance/home";
 import { openVisitSchema, rosterSchema } from "../attendance/roster";
 import { certificationHomeSectionSchema } from "../certifications/certifications";
 import { childSchema } from "../children/children";
@@ -11,6 +10,7 @@ import { mediaHomeSectionSchema } from "../media/home";
 import { medicationHomeSectionSchema } from "../medications/home";
 import { messageHomeSectionSchema } from "../messages/home";
 import { notificationHomeSectionSchema } from "../notifications/home";
+import { conflictHomeSectionSchema } from "../offline/conflicts";
 import { paperworkHomeSectionSchema } from "../paperwork/home";
 
 /** Everything that Home shows, limited to the caller's role and scope. */

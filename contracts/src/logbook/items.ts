@@ -33,7 +33,6 @@ export const saveLogbookItemSchema = z.strictObject({
   note: logbookItemNoteSchema.default(""),
   /** The device time of the write. It is read only with `recordedOffline`. */
   recordedAt: instantSchema.optional(),
-  recordedOffline: z.boolean().optional(),
 });
 export type SaveLogbookItemInput = z.infer<typeof saveLogbookItemSchema>;
 

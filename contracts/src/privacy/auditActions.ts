@@ -25,10 +25,12 @@ export const AUDIT_ACTIONS_BY_CATEGORY = {
     ...defineActions("attendance", ["overridden"]),
     ...defineActions("override_request", ["created", "approved", "declined", "cancelled"]),
     ...defineActions("pickup", ["attempted"]),
+    ...defineActions("user", ["entry_submitted"]),
   ],
   corrections: [
     ...defineActions("attendance", ["corrected", "cancelled"]),
     ...defineActions("attendance_conflict", ["resolved"]),
+    ...defineActions("conflict", ["resolved"]),
     ...defineActions("medication_dose", ["cancelled"]),
   ],
   health: [

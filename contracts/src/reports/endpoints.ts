@@ -19,7 +19,7 @@ export const reportEndpoints = {
     query: sheetPeriodSchema,
     response: sheetOverviewSchema,
     resource: "attendanceSheets",
-    dependsOn: ["documents", "attendance", "attendanceConflicts", "children"],
+    dependsOn: ["documents", "attendance", "conflicts", "children"],
   },
   generateSheet: {
     method: "POST",

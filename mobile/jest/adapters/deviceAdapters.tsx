@@ -8,6 +8,7 @@ function createMemoryStorage() {
     getItem: async (key) => values.get(key) ?? null,
     setItem: async (key, value) => void values.set(key, value),
     removeItem: async (key) => void values.delete(key),
+    listKeys: async (prefix) => [...values.keys()].filter((key) => key.startsWith(prefix)),
     async updateItem(key, computeValue) {
       const value = computeValue(values.get(key) ?? null);
       await this.setItem(key, value);

@@ -10,6 +10,7 @@ export interface KeyValueStorage {
 export interface AtomicStorage extends KeyValueStorage {
   /** Replaces a value with no other write in between, even from another browser tab. Resolves with the new value. */
   updateItem(key: string, computeValue: (value: string | null) => string): Promise<string>;
+  listKeys(prefix: string): Promise<string[]>;
 }
 
 export interface DateTimeInputProps {

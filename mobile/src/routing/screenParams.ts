@@ -47,7 +47,6 @@ export type AppParamList = {
 
   // attendance
   Attendance: { groupId?: string; status?: ChildDayStatus } | undefined;
-  AttendanceConflictList: undefined;
   ChildAttendance: { childId: string; date?: string };
   OpenVisitList: undefined;
   OverrideRequest: { requestId: string };
@@ -165,6 +164,7 @@ export type AppParamList = {
   ReminderList: undefined;
 
   // offline
+  ConflictList: undefined;
   Outbox: undefined;
 
   // paperwork

@@ -1,8 +1,11 @@
 import { getFullName, type AttendanceConflict, type NotificationText, type OverrideRequest } from "@nidelle/contracts";
 import type { RecipientLocale } from "../notifications/notificationTexts";
 
-export function buildConflictText(locale: RecipientLocale, conflict: AttendanceConflict): NotificationText {
-  const childName = getFullName(conflict);
+export function buildConflictText(
+  locale: RecipientLocale,
+  childName: string,
+  conflict: Pick<AttendanceConflict, "kind" | "at" | "pickupName">,
+): NotificationText {
   const time = locale.formatDateTime(conflict.at);
   if (conflict.kind === "restricted_pickup") {
     return {

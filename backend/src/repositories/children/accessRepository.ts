@@ -2,10 +2,19 @@ import { DEPARTURE_ACCESS_DAYS, ROLES, type Role, type User } from "@nidelle/con
 import sql, { empty, join, type Sql } from "sql-template-tag";
 import type { DatabaseClient } from "../../db/databaseClient";
 
+/** What a replayed request adds to the actor's access. */
+export interface ReplayAccess {
+  /** Past dates on which access is sufficient, as is access today. */
+  accessDates: string[];
+  /** The manager who submits a deactivated actor's entry, and whose access applies instead. */
+  submitter?: User;
+}
+
 /** The user and the facility date for which access is evaluated. A ServiceContext satisfies it. */
 export interface AccessScope {
   actor: Pick<User, "id" | "facilityId" | "role">;
   today: string;
+  replay?: ReplayAccess;
 }
 
 export interface ChildAccess {
@@ -70,9 +79,25 @@ export function selectChildAccess(date: string): Sql {
   return join(selections, " UNION ALL ");
 }
 
+/** Unites the rows that `selectRows` returns for each date on which the access of `scope` is sufficient. */
+export function selectForAccessDates({ today, replay }: AccessScope, selectRows: (date: string) => Sql): Sql {
+  return join([today, ...(replay?.accessDates ?? [])].map(selectRows), " UNION ALL ");
+}
+
+/** Returns the user whose access applies. */
+export function getAccessHolder({ actor, replay }: AccessScope): AccessScope["actor"] {
+  return replay?.submitter ?? actor;
+}
+
+function selectOwnChildAccess(scope: AccessScope, columns: Sql): Sql {
+  const { id, role } = getAccessHolder(scope);
+  const grants = selectForAccessDates(scope, CHILD_ACCESS_BY_ROLE[role]);
+  return sql`SELECT ${columns} FROM (${grants}) AS access WHERE user_id = ${id}`;
+}
+
 /** For list filters: `WHERE child_id IN (${selectAccessibleChildIds(scope)})`. */
-export function selectAccessibleChildIds({ actor, today }: AccessScope): Sql {
-  return sql`SELECT child_id FROM (${CHILD_ACCESS_BY_ROLE[actor.role](today)}) AS access WHERE user_id = ${actor.id}`;
+export function selectAccessibleChildIds(scope: AccessScope): Sql {
+  return selectOwnChildAccess(scope, sql`child_id`);
 }
 
 /**
@@ -103,10 +128,8 @@ export function buildBeforeDepartureCondition(scope: AccessScope, dateColumn: Sq
 }
 
 export function findChildAccess(db: DatabaseClient, scope: AccessScope, childId: string): Promise<ChildAccess | null> {
-  return db.queryOptionalRow(sql`
-    SELECT user_id, role, child_id FROM (${CHILD_ACCESS_BY_ROLE[scope.actor.role](scope.today)}) AS access
-    WHERE user_id = ${scope.actor.id} AND child_id = ${childId}
-    LIMIT 1`);
+  const grants = selectOwnChildAccess(scope, sql`user_id, role, child_id`);
+  return db.queryOptionalRow(sql`${grants} AND child_id = ${childId} LIMIT 1`);
 }
 
 export function findInaccessibleChildId(

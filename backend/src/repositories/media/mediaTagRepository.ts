@@ -3,16 +3,20 @@ import sql, { empty, type Sql } from "sql-template-tag";
 import type { DatabaseClient } from "../../db/databaseClient";
 import {
   buildEnrolledCondition,
+  getAccessHolder,
   selectAccessibleChildIds,
   selectActiveAssignments,
+  selectForAccessDates,
   type AccessScope,
 } from "../children/accessRepository";
 import { buildPhotoConsentCondition } from "./photoConsentRepository";
 
 /** Selects the groups with which a staff member can share an item: any for a manager, their own for an educator. */
-function selectShareableGroups({ actor, today }: AccessScope): Sql {
+function selectShareableGroups(scope: AccessScope): Sql {
+  const actor = getAccessHolder(scope);
+  const assignments = selectForAccessDates(scope, selectActiveAssignments);
   const assignmentCondition = sql`
-    AND id IN (SELECT group_id FROM (${selectActiveAssignments(today)}) AS assignments WHERE user_id = ${actor.id})`;
+    AND id IN (SELECT group_id FROM (${assignments}) AS assignments WHERE user_id = ${actor.id})`;
   return sql`
     SELECT id, name FROM groups
     WHERE facility_id = ${actor.facilityId} AND archived_at IS NULL

@@ -1,3 +1,4 @@
+import { ATTENDANCE_CONFLICT_KINDS } from "@nidelle/contracts";
 // The staff-only records of a child that no route lists by child. These queries apply no access rule.
 
 import sql from "sql-template-tag";
@@ -25,6 +26,14 @@ export function listMissingChildAlerts(db: DatabaseClient, childId: string): Pro
 
 export function listAttendanceConflicts(db: DatabaseClient, childId: string): Promise<object[]> {
   return db.queryRows(sql`
-    SELECT id, event_id, kind, created_at, resolved_at, resolved_by_user_id, resolution_note FROM attendance_conflicts
-    WHERE event_id IN (SELECT id FROM attendance_events WHERE child_id = ${childId}) ORDER BY created_at, id`);
+    SELECT id, record_id AS event_id, kind, created_at, resolved_at, resolved_by_user_id, resolution_note FROM conflicts
+    WHERE child_id = ${childId} AND kind = ANY(${ATTENDANCE_CONFLICT_KINDS}) ORDER BY created_at, id`);
+}
+
+export function listOtherConflicts(db: DatabaseClient, childId: string): Promise<object[]> {
+  return db.queryRows(sql`
+    SELECT id, record_id, kind, at, author_id, subject, edit -> 'fields' AS fields, created_at, resolved_at,
+      resolved_by_user_id, resolution_note
+    FROM conflicts
+    WHERE child_id = ${childId} AND kind <> ALL(${ATTENDANCE_CONFLICT_KINDS}) ORDER BY created_at, id`);
 }

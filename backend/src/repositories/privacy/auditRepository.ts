@@ -57,7 +57,8 @@ const REASON = sql`
     WHEN 'attendance.corrected' THEN (SELECT correction_reason FROM attendance_events WHERE id = events.record_id)
     WHEN 'attendance.cancelled' THEN (SELECT superseded_reason FROM attendance_events WHERE id = events.record_id)
     WHEN 'attendance_conflict.resolved' THEN (
-      SELECT nullif(resolution_note, '') FROM attendance_conflicts WHERE id = events.record_id)
+      SELECT nullif(resolution_note, '') FROM conflicts WHERE id = events.record_id)
+    WHEN 'conflict.resolved' THEN (SELECT resolution_note FROM conflicts WHERE id = events.record_id)
     WHEN 'medication_dose.cancelled' THEN (SELECT cancellation_reason FROM medication_doses WHERE id = events.record_id)
   END`;
 

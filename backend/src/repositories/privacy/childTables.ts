@@ -7,6 +7,7 @@ export const ERASED_TABLES = [
   "allergies",
   "child_archives",
   "child_contacts",
+  "conflicts",
   "contribution_applications",
   "conversations",
   "diet_restrictions",

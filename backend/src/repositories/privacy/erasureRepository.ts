@@ -94,9 +94,6 @@ export function deleteErasedRows(db: DatabaseClient, childId: string, conversati
   return executeStatements(db, [
     sql`DELETE FROM messages WHERE conversation_id = ANY(${conversationIds})`,
     sql`DELETE FROM conversation_members WHERE conversation_id = ANY(${conversationIds})`,
-    sql`
-      DELETE FROM attendance_conflicts
-      WHERE event_id IN (SELECT id FROM attendance_events WHERE child_id = ${childId})`,
     ...buildDeletions(ERASED_TABLES, childId),
   ]);
 }

@@ -167,8 +167,8 @@ export function listIssues(
     FROM (
       SELECT 'open_visit' AS kind, child_id, date FROM open_visits WHERE facility_id = ${facilityId} AND date < ${today}
       UNION
-      SELECT 'conflict', child_id, date
-      FROM attendance_conflicts AS conflicts JOIN attendance_events AS events ON events.id = conflicts.event_id
+      SELECT 'conflict', events.child_id, date
+      FROM conflicts JOIN attendance_events AS events ON events.id = conflicts.record_id
       WHERE conflicts.facility_id = ${facilityId} AND resolved_at IS NULL
     ) AS issues
     JOIN children ON children.id = issues.child_id

@@ -6,23 +6,12 @@ import type {
   Page,
   ResolveConflictInput,
 } from "@nidelle/contracts";
-import { assertFound, DomainError } from "../../domainError";
+import { assertFound } from "../../domainError";
 import { buildConflictText } from "../../locales/attendance/attendanceNotifications";
-import { lockRecordForWrite } from "../../policies/childPolicy";
 import * as attendanceConflictRepository from "../../repositories/attendance/attendanceConflictRepository";
-import type { ChildDayKey } from "../../repositories/attendance/attendanceRepository";
-import { recordAuditEvent } from "../privacy/auditService";
-import { deleteNotifications, sendNotification } from "../notifications/notificationService";
-import { publishResourceChange } from "../operations/realtimeService";
+import { findEvent, type ChildDayKey } from "../../repositories/attendance/attendanceRepository";
+import * as conflictService from "../offline/conflictService";
 import type { ServiceContext } from "../serviceContext";
-
-function getCollapseKey(conflictId: string): string {
-  return `attendance-conflict:${conflictId}`;
-}
-
-function publishConflictChange(context: ServiceContext): Promise<void> {
-  return publishResourceChange(context, { resource: "attendanceConflicts", roles: ["manager"] });
-}
 
 /** Stores the conflict and notifies the managers, unless the event already has one of that kind. */
 export async function openConflict(
@@ -30,26 +19,19 @@ export async function openConflict(
   eventId: string,
   kind: AttendanceConflictKind,
 ): Promise<void> {
-  const conflict = await attendanceConflictRepository.insertConflict(context.db, {
-    facilityId: context.facility.id,
-    eventId,
+  const event = await findEvent(context.db, eventId);
+  assertFound(event, "AttendanceEvent", eventId);
+  const { childId, date, at, pickupName } = event;
+  await conflictService.raiseConflict(context, {
     kind,
-    createdAt: context.clock.getCurrentTime(),
-  });
-  if (!conflict) {
-    return;
-  }
-  await sendNotification(context, {
-    recipients: "managers",
-    childId: conflict.childId,
-    category: "attendance",
-    buildText: (locale) => buildConflictText(locale, conflict),
-    target: { screen: "AttendanceConflictList" },
-    collapseKey: getCollapseKey(conflict.id),
+    childId,
+    recordId: eventId,
+    at,
+    authorId: event.byUserId,
+    target: { screen: "ChildAttendance", params: { childId, date } },
     isUrgent: kind === "restricted_pickup",
-    isSensitive: kind === "restricted_pickup",
+    buildText: (locale, childName) => buildConflictText(locale, childName, { kind, at, pickupName }),
   });
-  await publishConflictChange(context);
 }
 
 /** Opens a conflict for each unmatched departure of the day, and deletes those that an arrival has since matched. */
@@ -62,9 +44,7 @@ export async function reconcileUnmatchedDepartures(
 
   for (const conflict of await attendanceConflictRepository.listOpenDayConflicts(context.db, dayKey)) {
     if (conflict.kind === "unmatched_departure" && !departureIds.includes(conflict.eventId)) {
-      await attendanceConflictRepository.deleteConflict(context.db, conflict.id);
-      await deleteNotifications(context, getCollapseKey(conflict.id));
-      await publishConflictChange(context);
+      await conflictService.withdrawConflict(context, conflict.id);
     }
   }
   for (const departureId of departureIds) {
@@ -85,17 +65,8 @@ async function getConflict({ db, facility }: ServiceContext, conflictId: string)
 export async function resolveConflict(
   context: ServiceContext,
   conflictId: string,
-  { resolutionNote }: ResolveConflictInput,
+  input: ResolveConflictInput,
 ): Promise<AttendanceConflict> {
-  const { db, actor, clock } = context;
-  const { childId, resolvedAt } = await lockRecordForWrite(context, conflictId, getConflict);
-  if (resolvedAt) {
-    throw new DomainError("STALE_VERSION", `AttendanceConflict id=${conflictId} is already resolved`);
-  }
-
-  const resolution = { at: clock.getCurrentTime(), byUserId: actor.id, note: resolutionNote };
-  await attendanceConflictRepository.resolveConflict(db, conflictId, resolution);
-  await recordAuditEvent(context, { action: "attendance_conflict.resolved", childId, recordId: conflictId });
-  await publishConflictChange(context);
+  await conflictService.resolveConflict(context, conflictId, input);
   return getConflict(context, conflictId);
 }

@@ -4,7 +4,7 @@ import * as rosterService from "../attendance/rosterService";
 import type { ServiceContext } from "../serviceContext";
 import * as notificationHomeService from "../notifications/notificationHomeService";
 import * as mealHomeService from "../meals/mealHomeService";
-import * as offlineHomeService from "../attendance/offlineHomeService";
+import * as conflictService from "../offline/conflictService";
 import * as logbookHomeService from "../logbook/logbookHomeService";
 import * as mediaHomeService from "../media/mediaHomeService";
 import * as absenceHomeService from "../absences/absenceHomeService";
@@ -21,7 +21,7 @@ export async function getHome(context: ServiceContext): Promise<Home> {
     openVisits: await rosterService.listOpenVisits(context),
     notifications: await notificationHomeService.getHomeSection(context),
     meals: await mealHomeService.getHomeSection(context),
-    offline: await offlineHomeService.getHomeSection(context),
+    offline: await conflictService.getHomeSection(context),
     logbook: await logbookHomeService.getHomeSection(context),
     media: await mediaHomeService.getHomeSection(context),
     absences: await absenceHomeService.getHomeSection(context),

@@ -36,11 +36,9 @@ async function assertItemValid(context: ServiceContext, input: SaveLogbookItemIn
 }
 
 /** Returns the device time of an offline write, capped at the server time, and the server time of a live write. */
-function getWriteTime(context: ServiceContext, { recordedOffline, recordedAt }: SaveLogbookItemInput): Date {
+function getWriteTime(context: ServiceContext, { recordedAt }: SaveLogbookItemInput): Date {
   const currentTime = context.clock.getCurrentTime();
-  return recordedOffline && recordedAt
-    ? new Date(Math.min(Date.parse(recordedAt), currentTime.getTime()))
-    : currentTime;
+  return context.replay && recordedAt ? new Date(Math.min(Date.parse(recordedAt), currentTime.getTime())) : currentTime;
 }
 
 async function assertNoNewerRevision(context: ServiceContext, itemId: string, writeTime: Date): Promise<void> {
@@ -65,7 +63,7 @@ export async function saveItem(
 
   const date = getLocalDate(input.at, context.facility.timezone);
   const row = { ...input, id: itemId, date, updatedAt: getWriteTime(context, input) };
-  if (input.recordedOffline) {
+  if (context.replay) {
     await assertNoNewerRevision(context, itemId, row.updatedAt);
   }
   if ((await logbookItemRepository.countOtherItems(context.db, row)) >= MAX_ITEM_COUNT_PER_DAY) {

@@ -1,7 +1,8 @@
 import { DateTime } from "luxon";
 import { DomainError } from "../../domainError";
 import * as idempotencyRepository from "../../repositories/operations/idempotencyRepository";
-import type { SystemContext } from "../serviceContext";
+import { computeSha256 } from "../../utils/crypto";
+import { runInTransaction, type ServiceContext, type SystemContext } from "../serviceContext";
 
 const KEY_RETENTION = { days: 30 };
 
@@ -9,7 +10,7 @@ const KEY_RETENTION = { days: 30 };
  * Runs `operation` once per key, and returns the stored result on a repeat. `context.db` must be the operation's
  * transaction: a failure then rolls the key back, so only successes are stored.
  */
-export async function runIdempotentOperation<Result>(
+async function runIdempotentOperation<Result>(
   context: SystemContext,
   idempotencyKey: idempotencyRepository.IdempotencyKey,
   operation: () => Promise<Result>,
@@ -25,6 +26,40 @@ export async function runIdempotentOperation<Result>(
     throw new DomainError("IDEMPOTENCY_KEY_REUSED", `Idempotency-Key=${idempotencyKey.key} belongs to another request`);
   }
   return storedResponse.response;
+}
+
+interface WriteRequest {
+  method: string;
+  url: string;
+  /** Without the replay fields: a live request whose response was lost is replayed with them. */
+  body: object;
+  /** For a multipart request, whose file is not part of `body`. */
+  fileHash?: string;
+}
+
+export function addIdempotencyKey(
+  context: ServiceContext,
+  key: string | undefined,
+  request: WriteRequest,
+): ServiceContext {
+  if (!key) {
+    return context;
+  }
+  const requestHash = computeSha256(JSON.stringify([request.method, request.url, request.body, request.fileHash]));
+  return { ...context, idempotencyKey: { userId: context.actor.id, key, requestHash } };
+}
+
+/** Runs `operation` in one transaction, at most once for `context.idempotencyKey`. */
+export function runIdempotentTransaction<Result>(
+  context: ServiceContext,
+  operation: (context: ServiceContext) => Promise<Result>,
+): Promise<Result> {
+  const { idempotencyKey } = context;
+  return runInTransaction(context, (transactionContext) =>
+    idempotencyKey
+      ? runIdempotentOperation(transactionContext, idempotencyKey, () => operation(transactionContext))
+      : operation(transactionContext),
+  );
 }
 
 export async function deleteExpiredKeys(context: SystemContext): Promise<void> {

@@ -16,6 +16,8 @@ function splitIntoChunks(value: string): string[] {
   return [value.slice(0, endIndex), ...splitIntoChunks(value.slice(endIndex))];
 }
 
+const CHUNK_KEY_SUFFIX = /#(\d+|count)$/;
+
 function getChunkKey(key: string, index: number): string {
   return index === 0 ? key : `${key}#${index}`;
 }
@@ -60,6 +62,11 @@ export const nativeStorage: AtomicStorage = {
   getItem: (key) => runSerially(() => platformStorage.getItem(key)),
   setItem: (key, value) => runSerially(() => platformStorage.setItem(key, value)),
   removeItem: (key) => runSerially(() => platformStorage.removeItem(key)),
+  listKeys: (prefix) =>
+    runSerially(async () => {
+      const keys = await AsyncStorage.getAllKeys();
+      return keys.filter((key) => key.startsWith(prefix) && !CHUNK_KEY_SUFFIX.test(key));
+    }),
   updateItem: (key, computeValue) =>
     runSerially(async () => {
       const value = computeValue(await platformStorage.getItem(key));

@@ -11,12 +11,4 @@ export const attendanceMenuEntries: MenuEntry[] = [
     getLabel: ({ t }) => t("attendance:rollCall.menuLabel"),
     openScreen: (navigation) => navigation.navigate("RollCall"),
   },
-  {
-    section: "paperwork",
-    icon: "git-compare",
-    tone: "attendance",
-    roles: ["manager"],
-    getLabel: ({ t }) => t("attendance:conflicts.title"),
-    openScreen: (navigation) => navigation.navigate("AttendanceConflictList"),
-  },
 ];

@@ -3,10 +3,9 @@ import { useTranslation } from "react-i18next";
 import type { HomeTasks } from "../../components/home/homeTask";
 import { useAppNavigation } from "../../routing/useAppNavigation";
 
-export function useAttendanceTasks({ roster, openVisits, offline }: Home): HomeTasks {
+export function useAttendanceTasks({ roster, openVisits }: Home): HomeTasks {
   const { t } = useTranslation("attendance");
   const navigation = useAppNavigation();
-  const { conflictCount, hasRestrictedPickup } = offline;
 
   const overrideTasks: HomeTasks = roster.children.map(
     ({ overrideRequest: request, ...child }) =>
@@ -21,14 +20,6 @@ export function useAttendanceTasks({ roster, openVisits, offline }: Home): HomeT
   );
   return [
     ...overrideTasks,
-    conflictCount > 0 && {
-      urgency: hasRestrictedPickup ? "safety" : "today",
-      icon: "git-compare",
-      tone: hasRestrictedPickup ? "danger" : "warning",
-      title: t("conflicts.count", { count: conflictCount }),
-      subtitle: hasRestrictedPickup ? t("conflicts.kinds.restricted_pickup") : undefined,
-      onPress: () => navigation.navigate("AttendanceConflictList"),
-    },
     openVisits.length > 0 && {
       urgency: "today",
       icon: "time",

@@ -9,6 +9,7 @@ import { useMealTasks } from "../meals/useMealTasks";
 import { useMedicationTasks } from "../medications/useMedicationTasks";
 import { useMessageTasks } from "../messages/useMessageTasks";
 import { useNotificationTasks } from "../notifications/useNotificationTasks";
+import { useOfflineTasks } from "../offline/useOfflineTasks";
 import { usePaperworkTasks } from "../paperwork/usePaperworkTasks";
 import { useReportTasks } from "../reports/useReportTasks";
 
@@ -17,6 +18,7 @@ export function useHomeTasks(home: Home): HomeTask[] {
   const tasks = [
     ...useNotificationTasks(home),
     ...useAttendanceTasks(home),
+    ...useOfflineTasks(home),
     ...useMealTasks(home),
     ...useMedicationTasks(),
     ...useMessageTasks(home),

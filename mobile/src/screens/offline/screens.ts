@@ -1,1 +1,2 @@
+export { ConflictListScreen as ConflictList } from "./ConflictListScreen";
 export { OutboxScreen as Outbox } from "./OutboxScreen";

@@ -28,7 +28,7 @@ it("shows the manager every kind of pending action on one screen", async () => {
 
   const expectedAlertNames = [
     /^1 absence request to answer/,
-    /^1 attendance entry to review/,
+    /^1 entry to review/,
     // The attendance sheet and the accident report.
     /^2 documents awaiting signature/,
     /^1 accident report to review/,

@@ -234,7 +234,7 @@ it("lets a manager resolve an attendance conflict", async () => {
   const fixture = await createEnrolledChild(server);
   await createUnmatchedDeparture(fixture);
   await launchSignedInApp(server, fixture.manager);
-  await pressButton("1 attendance entry to review");
+  await pressButton("1 entry to review");
 
   await pressButton("Mark as resolved");
   await fillField("What was checked", "Wrong child");

@@ -21,7 +21,7 @@ export function SheetIssueSection({ issues }: { issues: SheetIssue[] }): ReactEl
 
   function openIssue({ kind, childId, date }: SheetIssue): void {
     if (kind === "conflict") {
-      navigation.navigate("AttendanceConflictList");
+      navigation.navigate("ConflictList");
     } else {
       navigation.navigate("ChildAttendance", { childId, date });
     }

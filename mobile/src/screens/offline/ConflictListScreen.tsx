@@ -1,10 +1,5 @@
-import {
-  attendanceEndpoints,
-  getFullName,
-  reasonSchema,
-  type AttendanceConflict,
-  type ConflictListQuery,
-} from "@nidelle/contracts";
+import { offlineEndpoints, getFullName, reasonSchema, type Conflict, type ConflictListQuery } from "@nidelle/contracts";
+import { CommonActions } from "@react-navigation/native";
 import { useState, type ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { View } from "react-native";
@@ -25,9 +20,9 @@ import { useAppNavigation } from "../../routing/useAppNavigation";
 
 const STATUSES = ["open", "resolved"] as const;
 
-function ResolutionDialog({ conflict, onClose }: { conflict: AttendanceConflict; onClose(): void }): ReactElement {
-  const { t } = useTranslation(["attendance", "common"]);
-  const resolveConflict = useEndpointMutation(attendanceEndpoints.resolveConflict);
+function ResolutionDialog({ conflict, onClose }: { conflict: Conflict; onClose(): void }): ReactElement {
+  const { t } = useTranslation(["offline", "common"]);
+  const resolveConflict = useEndpointMutation(offlineEndpoints.resolveConflict);
   const [resolutionNote, setResolutionNote] = useState("");
   return (
     <ConfirmDialog
@@ -48,16 +43,18 @@ function ResolutionDialog({ conflict, onClose }: { conflict: AttendanceConflict;
   );
 }
 
-function ConflictCard({ conflict, onResolve }: { conflict: AttendanceConflict; onResolve(): void }): ReactElement {
-  const { t } = useTranslation("attendance");
+function ConflictCard({ conflict, onResolve }: { conflict: Conflict; onResolve(): void }): ReactElement {
+  const { t } = useTranslation(["offline", "attendance"]);
   const navigation = useAppNavigation();
   const { formatDateTime } = useFormatters();
-  const { kind, childId, date, pickupName } = conflict;
+  const { kind, event, target } = conflict;
   const detailLines = [
-    `${t(`eventTypes.${conflict.type}`)} · ${formatDateTime(conflict.at)}`,
-    pickupName && t("pickup.with", { name: pickupName }),
-    t("history.recordedBy", { name: conflict.byUserName }),
-    conflict.supersededAt && t("conflicts.superseded"),
+    [event ? t(`attendance:eventTypes.${event.type}`) : conflict.subject, formatDateTime(conflict.at)]
+      .filter(Boolean)
+      .join(" · "),
+    event?.pickupName && t("attendance:pickup.with", { name: event.pickupName }),
+    t("attendance:history.recordedBy", { name: conflict.authorName }),
+    event?.isSuperseded && t("conflicts.superseded"),
   ];
 
   return (
@@ -66,13 +63,11 @@ function ConflictCard({ conflict, onResolve }: { conflict: AttendanceConflict; o
         leading={<Avatar name={getFullName(conflict)} />}
         title={getFullName(conflict)}
         subtitle={detailLines.filter(Boolean).join("\n")}
-        onPress={() => navigation.navigate("ChildAttendance", { childId, date })}
+        onPress={() =>
+          navigation.dispatch(CommonActions.navigate(target.screen, "params" in target ? target.params : undefined))
+        }
       >
-        <Badge
-          icon="warning"
-          tone={kind === "restricted_pickup" ? "danger" : "warning"}
-          label={t(`conflicts.kinds.${kind}`)}
-        />
+        <Badge icon="warning" tone={conflict.isUrgent ? "danger" : "warning"} label={t(`conflicts.kinds.${kind}`)} />
       </ListRow>
       <View className="gap-2 px-3 pb-3">
         <AppText color="secondary">
@@ -86,11 +81,11 @@ function ConflictCard({ conflict, onResolve }: { conflict: AttendanceConflict; o
   );
 }
 
-export function AttendanceConflictListScreen(): ReactElement {
-  const { t } = useTranslation(["attendance", "common"]);
+export function ConflictListScreen(): ReactElement {
+  const { t } = useTranslation(["offline", "common"]);
   const [status, setStatus] = useState<ConflictListQuery["status"]>("open");
-  const [selectedConflict, setSelectedConflict] = useState<AttendanceConflict | null>(null);
-  const conflictsQuery = useEndpointPages(attendanceEndpoints.listConflicts, { query: { status } });
+  const [selectedConflict, setSelectedConflict] = useState<Conflict | null>(null);
+  const conflictsQuery = useEndpointPages(offlineEndpoints.listConflicts, { query: { status } });
   const options = STATUSES.map((value) => ({ value, label: t(`conflicts.statuses.${value}`) }));
 
   return (

@@ -1,0 +1,19 @@
+import { z } from "zod";
+import { instantSchema } from "../common";
+
+/** The body of every queueable endpoint also accepts these fields. The others are read only with `recordedOffline`. */
+export const replayFieldsSchema = z.object({
+  /** The request is a replay: it reports an action that has already happened. A multipart field is a string. */
+  recordedOffline: z.union([z.boolean(), z.stringbool()]).optional(),
+  /** The device time at which the user acted. */
+  queuedAt: instantSchema.optional(),
+  /** For an edit, the body's fields as they were before it. A stale edit is then merged instead of refused. */
+  baseValues: z.record(z.string(), z.unknown()).optional(),
+  /** From a manager: the deactivated staff member who made the entry. */
+  onBehalfOf: z.uuid().optional(),
+});
+export type ReplayFields = z.infer<typeof replayFieldsSchema>;
+
+export function omitReplayFields(body: object): Record<string, unknown> {
+  return Object.fromEntries(Object.entries(body).filter(([name]) => !Object.hasOwn(replayFieldsSchema.shape, name)));
+}
