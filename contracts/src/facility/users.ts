@@ -13,6 +13,7 @@ export const createUserSchema = z.strictObject({
   phone: phoneSchema.nullable().optional(),
   language: z.enum(LANGUAGES).optional(),
   groupIds: z.array(z.uuid()).max(100).optional(),
+  canManageMeals: z.boolean().optional(),
 });
 export type CreateUserInput = z.infer<typeof createUserSchema>;
 
@@ -45,6 +46,8 @@ export const userSchema = z.object({
   status: z.enum(["not_invited", "invited", "active", "deactivated"]),
   /** Undated staff assignments. */
   groupIds: z.array(z.uuid()),
+  /** The kitchen permission. A manager does not need it: see isMealManager. */
+  canManageMeals: z.boolean().default(false),
 });
 export type User = z.infer<typeof userSchema>;
 
@@ -53,4 +56,9 @@ export type UserRecord = z.infer<typeof userRecordSchema>;
 
 export function isStaff(user: { role: Role }): boolean {
   return user.role !== "guardian";
+}
+
+/** True for a user who edits the menus and sees the plates of the whole facility. */
+export function isMealManager(user: Pick<User, "role" | "canManageMeals">): boolean {
+  return user.role === "manager" || user.canManageMeals;
 }

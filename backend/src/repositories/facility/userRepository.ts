@@ -10,7 +10,7 @@ type UserChanges = UpdateUserInput & Partial<Pick<User, "authId" | "status" | "p
 
 export const USER_COLUMNS = sql`
   users.id, users.auth_id, users.facility_id, users.role, users.name, users.email, users.phone, users.language,
-  users.push_enabled, users.status,
+  users.push_enabled, users.status, users.can_manage_meals,
   ARRAY(SELECT group_id FROM staff_assignments WHERE user_id = users.id AND start_date IS NULL) AS group_ids`;
 
 export function insertUsers(
@@ -129,6 +129,7 @@ export function updateUser(db: DatabaseClient, userId: string, changes: UserChan
     phone: changes.phone,
     language: changes.language,
     push_enabled: changes.pushEnabled,
+    can_manage_meals: changes.canManageMeals,
     status: changes.status,
     last_login_at: changes.lastLoginAt,
   });

@@ -117,7 +117,10 @@ export async function createUsers(
 export async function createUser(context: ServiceContext, input: CreateUserInput): Promise<User> {
   const user = getOnlyItem(await createUsers(context, [input]));
   await assignGroups(context, user, input.groupIds ?? []);
-  return getUser(context, user.id);
+  if (input.canManageMeals) {
+    assertStaffUser(user);
+  }
+  return userRepository.updateUser(context.db, user.id, { canManageMeals: input.canManageMeals });
 }
 
 export async function inviteUser(context: ServiceContext, input: CreateUserInput): Promise<User> {
@@ -167,6 +170,9 @@ export async function updateUser(context: ServiceContext, userId: string, input:
   }
   if (email !== user.email || role !== user.role) {
     await assertEmailsAvailable(context, [{ email, role }]);
+  }
+  if (input.canManageMeals) {
+    assertStaffUser(user);
   }
   if (input.groupIds) {
     await assignGroups(context, user, input.groupIds);

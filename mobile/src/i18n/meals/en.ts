@@ -85,6 +85,11 @@ export const en: typeof fr = {
     noAllergens: "No allergens listed",
     omittedBadge: "From the menu: {{names}}",
   },
+  kitchen: {
+    permission: "Runs the kitchen",
+    permissionHint:
+      "Manages the menus, and sees every group’s counts, allergies and diets. Nothing else outside their own groups.",
+  },
   copy: {
     title: "Copy a week",
     consequence:

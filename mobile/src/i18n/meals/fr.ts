@@ -88,6 +88,11 @@ export const fr = {
     noAllergens: "Aucun allergène indiqué",
     omittedBadge: "D’après le menu : {{names}}",
   },
+  kitchen: {
+    permission: "Responsable de la cuisine",
+    permissionHint:
+      "Gère les menus, et voit les portions, les allergies et les régimes de tous les groupes. Rien d’autre hors de ses groupes.",
+  },
   copy: {
     title: "Copier une semaine",
     consequence:

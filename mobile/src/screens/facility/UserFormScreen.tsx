@@ -7,6 +7,7 @@ import {
   type User,
 } from "@nidelle/contracts";
 import type { ReactElement } from "react";
+import { useWatch } from "react-hook-form";
 import { useTranslation } from "react-i18next";
 import { useUsers } from "../../api/facility";
 import { useEndpointMutation } from "../../api/useEndpoint";
@@ -14,6 +15,7 @@ import { useSession } from "../../auth/useSession";
 import { ChoiceField, MultiChoiceField } from "../../components/form/ChoiceField";
 import { FormLoader } from "../../components/form/FormLoader";
 import { FormScreen } from "../../components/form/FormScreen";
+import { SwitchField } from "../../components/form/SwitchField";
 import { TextField } from "../../components/form/TextField";
 import { useSchemaForm } from "../../components/form/useSchemaForm";
 import { useLanguageOptions } from "../../i18n/useLanguage";
@@ -22,7 +24,7 @@ import { pickChangedFields } from "../../utils/pickChangedFields";
 import { useGroupOptions } from "../../components/facility/useGroupOptions";
 
 function UserForm({ user }: { user?: User }): ReactElement {
-  const { t } = useTranslation(["facility", "common"]);
+  const { t } = useTranslation(["facility", "common", "meals"]);
   const { facility } = useSession();
   const groupOptions = useGroupOptions();
   const languageOptions = useLanguageOptions();
@@ -35,8 +37,10 @@ function UserForm({ user }: { user?: User }): ReactElement {
     role: user?.role ?? "educator",
     language: user?.language ?? facility.language,
     groupIds: user?.groupIds ?? [],
+    canManageMeals: user?.canManageMeals ?? false,
   });
   const { control } = form;
+  const isEducator = useWatch({ control, name: "role" }) === "educator";
   const hasAccount = Boolean(user?.authId);
   const roleOptions = STAFF_ROLES.map((role) => ({ value: role, label: t(`common:roles.${role}`) }));
 
@@ -76,6 +80,14 @@ function UserForm({ user }: { user?: User }): ReactElement {
             options={roleOptions}
           />
           <MultiChoiceField control={control} name="groupIds" label={t("groups.title")} options={groupOptions} />
+          {isEducator && (
+            <SwitchField
+              control={control}
+              name="canManageMeals"
+              label={t("meals:kitchen.permission")}
+              hint={t("meals:kitchen.permissionHint")}
+            />
+          )}
         </>
       )}
     </FormScreen>

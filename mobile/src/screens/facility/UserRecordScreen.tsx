@@ -3,6 +3,7 @@ import type { ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { useEndpointQuery } from "../../api/useEndpoint";
 import { Avatar } from "../../components/Avatar";
+import { Badge } from "../../components/Badge";
 import { IconButton } from "../../components/Button";
 import { Card } from "../../components/Card";
 import { FactList } from "../../components/FactList";
@@ -20,7 +21,7 @@ import { UserAccessButtons } from "./UserAccessButtons";
 import { UserStatusBadge } from "../../components/facility/UserStatusBadge";
 
 function UserDetails({ user }: { user: UserRecord }): ReactElement {
-  const { t } = useTranslation(["facility", "common"]);
+  const { t } = useTranslation(["facility", "common", "meals"]);
   const navigation = useAppNavigation();
   const assignedGroups = useGroupOptions().filter((option) => user.groupIds.includes(option.value));
 
@@ -40,6 +41,7 @@ function UserDetails({ user }: { user: UserRecord }): ReactElement {
           }
         >
           <UserStatusBadge status={user.status} />
+          {user.canManageMeals && <Badge icon="restaurant" tone="meals" label={t("meals:kitchen.permission")} />}
         </ListRow>
       </Card>
       <FactList
