@@ -3,7 +3,7 @@ import { insertAttachment } from "@nidelle/backend/src/repositories/paperwork/co
 import { saveDecision } from "@nidelle/backend/src/services/paperwork/contributionDecisionService";
 import { listRates } from "@nidelle/backend/src/services/paperwork/contributionRateService";
 import { createApplication, createRelatedDocument } from "@nidelle/backend/src/services/paperwork/contributionService";
-import { renderDocument } from "@nidelle/backend/src/services/paperwork/paperworkService";
+import { buildGeneratedDocument } from "@nidelle/backend/src/services/documents/documentFileService";
 import type { ServiceContext } from "@nidelle/backend/src/services/serviceContext";
 import { requestSignatures } from "@nidelle/backend/src/services/documents/signatureRequestService";
 import { getCalendarYear, REQUIRED_ATTACHMENT_KINDS, type ContributionApplication } from "@nidelle/contracts";
@@ -15,7 +15,7 @@ export const DEMO_ADDRESSES = { na: "5120, rue des Pivoines, Montréal", eu: "14
 async function attachSampleCertificates(context: ServiceContext, application: ContributionApplication): Promise<void> {
   for (const kind of REQUIRED_ATTACHMENT_KINDS) {
     const title = CONTRIBUTION_TEXTS.fr.attachmentKinds[kind];
-    const content = await renderDocument(context, { title, subtitle: "Spécimen", blocks: [] });
+    const content = buildGeneratedDocument({ title, subtitle: "Spécimen", blocks: [] });
     const documentId = await createRelatedDocument(context, application, content);
     await insertAttachment(context.db, context.facility.id, application.id, { documentId, kind });
   }

@@ -1,4 +1,3 @@
-import { renderPdf } from "@nidelle/backend/src/pdf/renderPdf";
 import * as userRepository from "@nidelle/backend/src/repositories/facility/userRepository";
 import { createAuthorizations } from "@nidelle/backend/src/services/documents/authorizationFormService";
 import { getDocument } from "@nidelle/backend/src/services/documents/documentReadService";
@@ -70,7 +69,7 @@ async function seedEvacuationPlan(demo: DemoFacility): Promise<void> {
     kind: "other",
     title,
     isShared: true,
-    file: await renderPdf(context, { title, blocks: [{ type: "table", columns, rows }] }),
+    file: { content: { title, blocks: [{ type: "table", columns, rows }] } },
   });
   const educators = demo.groups.map((group) => group.educator);
   await requestSignatures(context, documentId, { signers: educators.map((educator) => educator.id) });

@@ -1,7 +1,7 @@
 import { Readable } from "node:stream";
 import { getFullName, getLocalDate } from "@nidelle/contracts";
 import { ARCHIVE_TEXTS } from "../locales/privacy/privacyTexts";
-import { renderLogbookPdf } from "../pdf/logbook/logbookPdf";
+import { renderPdf } from "../workers/pdfTasks";
 import type { ArchiveFile } from "../repositories/privacy/archiveContentRepository";
 import * as childService from "../services/children/childService";
 import * as logbookEntryService from "../services/logbook/logbookEntryService";
@@ -71,9 +71,10 @@ export async function* generateEntries(
   }
 
   for (const [month, days] of groupItems(logbookDays, ({ date }) => date.slice(0, "YYYY-MM".length))) {
-    const { bytes } = await renderLogbookPdf(context, { childName: getFullName(child), month, days });
+    const data = { childName: getFullName(child), month, days };
+    const bytes = await renderPdf(context, { template: "logbookMonth", data });
     const name = `${ARCHIVE_TEXTS[context.actor.language].directories.logbook}/${month}.pdf`;
-    yield { name, content: Readable.from(Buffer.from(bytes)), modifiedAt, shouldCompress: false };
+    yield { name, content: Readable.from(bytes), modifiedAt, shouldCompress: false };
   }
 
   for (const [index, file] of files.entries()) {

@@ -6,19 +6,23 @@ import * as documentReadService from "../services/documents/documentReadService"
 import * as signatureRequestService from "../services/documents/signatureRequestService";
 import * as signatureService from "../services/documents/signatureService";
 import type { Controllers } from "./controller";
+import { runDocumentWrite } from "./documentWrite";
 
 export const documentController: Controllers<typeof documentEndpoints> = {
   listDocuments: (context, { query }) => documentReadService.listDocuments(context, query),
-  uploadDocument: (context, { body }) => documentCentreService.uploadDocument(context, body),
-  getDocument: (context, { params }) => documentReadService.getDocument(context, params.id),
-  updateDocument: (context, { params, body }) => documentCentreService.updateDocument(context, params.id, body),
+  uploadDocument: (_context, { body }, { request }) =>
+    runDocumentWrite(request, (context) => documentCentreService.uploadDocument(context, body)),
+  getDocument: (context, { params }) => documentReadService.getDocumentWithFile(context, params.id),
+  updateDocument: (_context, { params, body }, { request }) =>
+    runDocumentWrite(request, (context) => documentCentreService.updateDocument(context, params.id, body)),
   listVersions: (context, { params }) => documentReadService.listVersions(context, params.id),
   archiveDocument: (context, { params }) => documentCentreService.archiveDocument(context, params.id),
   restoreDocument: (context, { params }) => documentCentreService.restoreDocument(context, params.id),
   listSignerCandidates: (context, { params }) => documentReadService.listSignerCandidates(context, params.id),
   sendDocument: (context, { params, body }) => documentCentreService.sendDocument(context, params.id, body),
   remindSigners: (context, { params }) => signatureRequestService.remindSigners(context, params.id),
-  signDocument: (context, { params, body }) => signatureService.signDocument(context, params.id, body),
+  signDocument: (_context, { params, body }, { request }) =>
+    runDocumentWrite(request, (context) => signatureService.signDocument(context, params.id, body)),
   declineDocument: (context, { params, body }) => signatureService.declineDocument(context, params.id, body),
   listAuthorizations: (context, { query }) => authorizationService.listAuthorizations(context, query),
   createAuthorizations: (context, { body }) => authorizationFormService.createAuthorizations(context, body),

@@ -10,13 +10,14 @@ import type { Controllers } from "./controller";
 export const importController: Controllers<typeof importEndpoints> = {
   importRoster: async (context, { query: { dryRun, ...options } }, { request, response }) => {
     const content = await receiveRosterFile(request, response);
+    const roster = await rosterImportService.readRoster(context, content, options);
     if (dryRun) {
       response.status(200);
-      return rosterImportService.previewImport(context, content, options);
+      return rosterImportService.previewImport(context, roster, options);
     }
     return runWriteTransaction(
       request,
-      (transactionContext) => rosterImportService.importRoster(transactionContext, content, options),
+      (transactionContext) => rosterImportService.importRoster(transactionContext, roster, options),
       computeSha256(content),
     );
   },

@@ -3,6 +3,7 @@ import * as registerService from "../services/medications/doseRegisterService";
 import * as doseService from "../services/medications/medicationDoseService";
 import * as medicationService from "../services/medications/medicationService";
 import type { Controllers } from "./controller";
+import { runDocumentWrite } from "./documentWrite";
 
 export const medicationController: Controllers<typeof medicationEndpoints> = {
   listMedications: (context, { query }) => medicationService.listMedications(context, query),
@@ -13,5 +14,6 @@ export const medicationController: Controllers<typeof medicationEndpoints> = {
   listDoses: (context, { query }) => doseService.listDoses(context, query),
   createDose: (context, { body }) => doseService.createDose(context, body),
   cancelDose: (context, { params, body }) => doseService.cancelDose(context, params.id, body),
-  createDoseRegister: (context, { body }) => registerService.createDoseRegister(context, body),
+  createDoseRegister: (_context, { body }, { request }) =>
+    runDocumentWrite(request, (context) => registerService.createDoseRegister(context, body)),
 };

@@ -5,10 +5,12 @@ import * as sheetBatchService from "../services/reports/sheetBatchService";
 import * as sheetOverviewService from "../services/reports/sheetOverviewService";
 import * as sheetSettingsService from "../services/reports/sheetSettingsService";
 import type { Controllers } from "./controller";
+import { runDocumentWrite } from "./documentWrite";
 
 export const reportController: Controllers<typeof reportEndpoints> = {
   getSheetOverview: (context, { query }) => sheetOverviewService.getOverview(context, query),
-  generateSheet: (context, { body }) => attendanceSheetService.generateSheet(context, body),
+  generateSheet: (_context, { body }, { request }) =>
+    runDocumentWrite(request, (context) => attendanceSheetService.generateSheet(context, body)),
   downloadSheets: async (context, { query: period }, { response }) => {
     const bytes = await sheetOverviewService.mergeSheets(context, period);
     response.attachment(`attendance-sheets-${period.from}-${period.to}.pdf`).send(bytes);
@@ -17,5 +19,6 @@ export const reportController: Controllers<typeof reportEndpoints> = {
   getSheetSettings: (context) => sheetSettingsService.getSettings(context),
   updateSheetSettings: (context, { body }) => sheetSettingsService.updateSettings(context, body),
   getDashboard: (context, { query }) => dashboardService.getDashboard(context, query),
-  exportDashboard: (context, { body }) => dashboardService.exportDashboard(context, body),
+  exportDashboard: (_context, { body }, { request }) =>
+    runDocumentWrite(request, (context) => dashboardService.exportDashboard(context, body)),
 };

@@ -25,7 +25,7 @@ export interface ParsedRoster extends Pick<
   columns: Column[];
 }
 
-interface ParserContext {
+export interface ParserContext {
   today: string;
   facility: Pick<Facility, "language" | "openWeekdays">;
 }

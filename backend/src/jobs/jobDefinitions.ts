@@ -3,6 +3,7 @@ import { isMonitoredJob } from "./jobAttempt";
 import type { JobDefinition } from "./jobDefinition";
 import { notificationJobs } from "./notificationJobs";
 import { mediaJobs } from "./mediaJobs";
+import { documentJobs } from "./documentJobs";
 import { emailJobs } from "./emailJobs";
 import { medicationJobs } from "./medicationJobs";
 import { certificationJobs } from "./certificationJobs";
@@ -16,6 +17,7 @@ export const jobDefinitions: JobDefinition[] = [
   ...emailJobs,
   ...medicationJobs,
   ...certificationJobs,
+  ...documentJobs,
   ...reportJobs,
   ...privacyJobs,
 ];

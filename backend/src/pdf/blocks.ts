@@ -1,7 +1,9 @@
-import type { PdfCanvas, Rectangle } from "./pdfCanvas";
+import { drawBarChart, drawRatioBar, type PdfBarChart, type PdfRatioBar } from "./charts";
+import { drawCompactGrids, type CompactGrid } from "./compactGrid";
+import type { PdfCanvas } from "./pdfCanvas";
 import { drawTable, type PdfTable } from "./table";
 
-const BLOCK_GAP_PT = 10;
+export const BLOCK_GAP_PT = 10;
 const COLUMN_GAP_PT = 16;
 const MAX_GRID_VALUE_HEIGHT_PT = 60;
 /** Reserved with a heading or a label, so that it is never the last line of a page. */
@@ -21,7 +23,9 @@ export type PdfBlock =
   | { type: "note"; text: string }
   | { type: "fields"; fields: PdfField[]; columnCount?: number }
   | ({ type: "table" } & PdfTable)
-  | { type: "figure"; height: number; drawFigure(canvas: PdfCanvas, area: Rectangle): void }
+  | { type: "grids"; grids: CompactGrid[] }
+  | ({ type: "barChart" } & PdfBarChart)
+  | ({ type: "ratioBar" } & PdfRatioBar)
   | { type: "pageBreak" };
 
 function drawHeading(canvas: PdfCanvas, text: string): void {
@@ -87,13 +91,18 @@ export function drawBlock(canvas: PdfCanvas, block: PdfBlock): void {
       drawTable(canvas, block);
       canvas.pdf.y += BLOCK_GAP_PT;
       break;
-    case "figure": {
-      canvas.reserveHeight(block.height);
-      const area = { x: canvas.left, y: canvas.pdf.y, width: canvas.contentWidth, height: block.height };
-      block.drawFigure(canvas, area);
-      canvas.pdf.y = area.y + area.height + BLOCK_GAP_PT;
+    case "grids":
+      drawCompactGrids(canvas, block.grids);
+      canvas.pdf.y += BLOCK_GAP_PT;
       break;
-    }
+    case "barChart":
+      drawBarChart(canvas, block);
+      canvas.pdf.y += BLOCK_GAP_PT;
+      break;
+    case "ratioBar":
+      drawRatioBar(canvas, block);
+      canvas.pdf.y += BLOCK_GAP_PT;
+      break;
     case "pageBreak":
       canvas.pdf.addPage();
       break;

@@ -6,6 +6,7 @@ import { PDF_COLORS, type PdfCanvas, type Rectangle, type TextStyle } from "./pd
 const HEADER_HEIGHT_PT = 17;
 const LINE_HEIGHT_PT = 12;
 const CORNER_INSET_PT = 2;
+const GRID_GAP_PT = 12;
 
 export interface GridCell {
   text: string;
@@ -19,7 +20,7 @@ export interface CompactGrid {
   rowHeight: number;
 }
 
-export function measureGridHeight({ rows, rowHeight }: CompactGrid): number {
+function measureGridHeight({ rows, rowHeight }: CompactGrid): number {
   return HEADER_HEIGHT_PT + rows.length * rowHeight;
 }
 
@@ -36,7 +37,7 @@ function drawCell(canvas: PdfCanvas, cell: GridCell | undefined, style: TextStyl
   }
 }
 
-export function drawCompactGrid(canvas: PdfCanvas, { columns, rows, rowHeight }: CompactGrid, area: Rectangle): void {
+function drawCompactGrid(canvas: PdfCanvas, { columns, rows, rowHeight }: CompactGrid, area: Rectangle): void {
   const totalWeight = sumValues(columns, (column) => column.weight);
   canvas.pdf.rect(area.x, area.y, area.width, HEADER_HEIGHT_PT).fill(PDF_COLORS.tint);
 
@@ -52,4 +53,14 @@ export function drawCompactGrid(canvas: PdfCanvas, { columns, rows, rowHeight }:
   const headerCells = columns.map(({ header }) => ({ text: header }));
   drawRow(headerCells, "headerCell", area.y, HEADER_HEIGHT_PT);
   rows.forEach((cells, index) => drawRow(cells, "cell", area.y + HEADER_HEIGHT_PT + index * rowHeight, rowHeight));
+}
+
+/** Draws `grids` side by side. */
+export function drawCompactGrids(canvas: PdfCanvas, grids: CompactGrid[]): void {
+  canvas.drawFigure(Math.max(...grids.map(measureGridHeight)), (area) => {
+    const width = (area.width - (grids.length - 1) * GRID_GAP_PT) / grids.length;
+    grids.forEach((grid, index) => {
+      drawCompactGrid(canvas, grid, { ...area, width, x: area.x + index * (width + GRID_GAP_PT) });
+    });
+  });
 }

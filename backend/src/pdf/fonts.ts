@@ -4,6 +4,34 @@ import { create as createFont, type Font } from "fontkit";
 
 export const MISSING_GLYPH_MARK = "□";
 
+const WEIGHT_NAMES = { regular: "400Regular", semibold: "600SemiBold" };
+export type FontWeight = keyof typeof WEIGHT_NAMES;
+
+export interface FontFamily {
+  name: string;
+  /** In the @expo-google-fonts scope. */
+  packageName: string;
+  /** The font is loaded only for a character that matches. */
+  pattern: RegExp;
+}
+
+export const PRIMARY_FAMILY: FontFamily = { name: "Inter", packageName: "inter", pattern: /./u };
+
+/** In order of preference. Noto Sans SC also has the traditional Chinese characters. */
+const FONT_FAMILIES: FontFamily[] = [
+  PRIMARY_FAMILY,
+  { name: "NotoSansCanadianAboriginal", packageName: "noto-sans-canadian-aboriginal", pattern: /\p{scx=Cans}/u },
+  { name: "NotoSansArabic", packageName: "noto-sans-arabic", pattern: /\p{scx=Arabic}/u },
+  { name: "NotoSansHebrew", packageName: "noto-sans-hebrew", pattern: /\p{scx=Hebrew}/u },
+  { name: "NotoSansTamil", packageName: "noto-sans-tamil", pattern: /\p{scx=Tamil}/u },
+  { name: "NotoSansSC", packageName: "noto-sans-sc", pattern: /[\p{scx=Han}\p{scx=Hira}\p{scx=Kana}\uFF00-\uFFEF]/u },
+  { name: "NotoSansKR", packageName: "noto-sans-kr", pattern: /[\p{scx=Hangul}\p{scx=Han}]/u },
+];
+
+/** Shared by all documents, because parsing the layout tables takes longer than rendering a page. */
+const fontsByModulePath = new Map<string, Font>();
+const familiesByCharacter = new Map<string, FontFamily | undefined>();
+
 const resolveModulePath = createRequire(import.meta.url).resolve;
 
 /**
@@ -15,32 +43,47 @@ function disableContextualAlternates(font: Font): void {
   font.layout = (text, features) => layOutText(text, typeof features === "object" ? features : { calt: false });
 }
 
-function loadFont(modulePath: string): Font {
+function loadFont(family: FontFamily, modulePath: string): Font {
   const font = createFont(readFileSync(resolveModulePath(modulePath)));
   if (!font || !("characterSet" in font)) {
     throw new Error(`modulePath=${modulePath} must contain one font, not a collection`);
   }
-  disableContextualAlternates(font);
+  if (family === PRIMARY_FAMILY) {
+    disableContextualAlternates(font);
+  }
   return font;
 }
 
-/** Shared by all documents, because parsing the layout tables takes longer than rendering a page. */
-export const FONTS = {
-  regular: loadFont("@expo-google-fonts/inter/400Regular/Inter_400Regular.ttf"),
-  semibold: loadFont("@expo-google-fonts/inter/600SemiBold/Inter_600SemiBold.ttf"),
-};
+export function getFont(family: FontFamily, weight: FontWeight): Font {
+  const weightName = WEIGHT_NAMES[weight];
+  const modulePath = `@expo-google-fonts/${family.packageName}/${weightName}/${family.name}_${weightName}.ttf`;
+  const font = fontsByModulePath.get(modulePath) ?? loadFont(family, modulePath);
+  fontsByModulePath.set(modulePath, font);
+  return font;
+}
 
-// Both weights have the same character set.
-const SUPPORTED_CODE_POINTS = new Set(FONTS.regular.characterSet);
-
-/** Replaces each character that Inter lacks with MISSING_GLYPH_MARK. pdfkit would print it as an unexplained box. */
-export function markMissingGlyphs(text: string): string {
-  return text
-    .normalize("NFC")
-    .replace(/\r\n?|[\p{Zl}\p{Zp}]/gu, "\n")
-    .replaceAll("\t", " ")
-    .replace(/\p{Default_Ignorable_Code_Point}/gu, "")
-    .replace(/./gu, (character) =>
-      SUPPORTED_CODE_POINTS.has(character.codePointAt(0) ?? 0) ? character : MISSING_GLYPH_MARK,
+/** Both weights of a family have the same character set. */
+export function findFontFamily(character: string): FontFamily | undefined {
+  if (!familiesByCharacter.has(character)) {
+    const codePoint = character.codePointAt(0) ?? 0;
+    const matchingFamily = FONT_FAMILIES.find(
+      (family) => family.pattern.test(character) && getFont(family, "regular").hasGlyphForCodePoint(codePoint),
     );
+    familiesByCharacter.set(character, matchingFamily);
+  }
+  return familiesByCharacter.get(character);
+}
+
+/** Replaces each character that no font has with MISSING_GLYPH_MARK. pdfkit would print it as an unexplained box. */
+export function markMissingGlyphs(text: string): string {
+  return (
+    text
+      .normalize("NFC")
+      .replace(/\r\n?|[\p{Zl}\p{Zp}]/gu, "\n")
+      .replaceAll("\t", " ")
+      // A zero-width non-joiner separates the letters of a Persian compound name, and so does a hair space.
+      .replace(/(?<=\p{scx=Arabic})\u200C/gu, "\u200A")
+      .replace(/\p{Default_Ignorable_Code_Point}/gu, "")
+      .replace(/[^\n -~]/gu, (character) => (findFontFamily(character) ? character : MISSING_GLYPH_MARK))
+  );
 }

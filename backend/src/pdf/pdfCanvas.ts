@@ -1,8 +1,17 @@
 import { buffer } from "node:stream/consumers";
-import { insertNoBreakSpaces } from "@nidelle/contracts";
+import { insertNoBreakSpaces, sumValues } from "@nidelle/contracts";
 import type { Font } from "fontkit";
 import PdfKitDocument from "pdfkit";
-import { FONTS, markMissingGlyphs, MISSING_GLYPH_MARK } from "./fonts";
+import {
+  getFont,
+  markMissingGlyphs,
+  MISSING_GLYPH_MARK,
+  PRIMARY_FAMILY,
+  type FontFamily,
+  type FontWeight,
+} from "./fonts";
+import { truncateLines, wrapText, type LineConstraint } from "./lineWrapping";
+import { listFontRuns, listVisualRuns } from "./textRuns";
 
 /** pdfkit also accepts a parsed font, which @types/pdfkit does not declare. */
 interface FontRegistry {
@@ -20,19 +29,21 @@ export const PDF_COLORS = {
 };
 
 const TEXT_STYLES = {
-  title: { font: "semibold", size: 20, color: PDF_COLORS.text },
-  subtitle: { font: "regular", size: 12, color: PDF_COLORS.secondary },
-  heading: { font: "semibold", size: 12, color: PDF_COLORS.primary },
-  body: { font: "regular", size: 10.5, color: PDF_COLORS.text },
-  strong: { font: "semibold", size: 10.5, color: PDF_COLORS.text },
-  cell: { font: "regular", size: 9, color: PDF_COLORS.text },
-  headerCell: { font: "semibold", size: 9, color: PDF_COLORS.primary },
-  caption: { font: "regular", size: 8, color: PDF_COLORS.secondary },
-} satisfies Record<string, { font: keyof typeof FONTS; size: number; color: string }>;
+  title: { weight: "semibold", size: 20, color: PDF_COLORS.text },
+  subtitle: { weight: "regular", size: 12, color: PDF_COLORS.secondary },
+  heading: { weight: "semibold", size: 12, color: PDF_COLORS.primary },
+  body: { weight: "regular", size: 10.5, color: PDF_COLORS.text },
+  strong: { weight: "semibold", size: 10.5, color: PDF_COLORS.text },
+  cell: { weight: "regular", size: 9, color: PDF_COLORS.text },
+  headerCell: { weight: "semibold", size: 9, color: PDF_COLORS.primary },
+  caption: { weight: "regular", size: 8, color: PDF_COLORS.secondary },
+} satisfies Record<string, { weight: FontWeight; size: number; color: string }>;
 
 export type TextStyle = keyof typeof TEXT_STYLES;
 
 const LINE_GAP_PT = 2;
+/** The share of a line's free width that is on its left. */
+const ALIGNMENT_RATIOS = { left: 0, center: 0.5, right: 1 };
 
 export interface Rectangle {
   x: number;
@@ -43,25 +54,30 @@ export interface Rectangle {
 
 /** The default is the content width at the current position. With a `height`, text is truncated instead of flowing. */
 interface TextPlacement extends Partial<Rectangle> {
-  align?: "left" | "center" | "right";
+  align?: keyof typeof ALIGNMENT_RATIOS;
 }
 
 function convertToPrintableText(text: string): string {
   return markMissingGlyphs(insertNoBreakSpaces(text));
 }
 
-/** A pdfkit document with Nidelle's text styles. All text goes through `writeText`, which marks missing glyphs. */
+/** Every font uses the metrics of the primary one, so that mixed scripts share a baseline. */
+function getLineMetrics(style: TextStyle): { ascent: number; lineHeight: number } {
+  const { weight, size } = TEXT_STYLES[style];
+  const { ascent, descent, unitsPerEm } = getFont(PRIMARY_FAMILY, weight);
+  const scale = size / unitsPerEm;
+  return { ascent: ascent * scale, lineHeight: (ascent - descent) * scale + LINE_GAP_PT };
+}
+
+/** A pdfkit document with Nidelle's text styles. All text goes through `writeText`, which selects fonts and directions. */
 export class PdfCanvas {
   readonly pdf: PDFKit.PDFDocument;
   readonly left = PAGE_MARGINS_PT.left;
   hasMissingGlyphs = false;
+  private readonly fontNames = new Set<string>();
 
   constructor(options: PDFKit.PDFDocumentOptions) {
     this.pdf = new PdfKitDocument({ margins: PAGE_MARGINS_PT, bufferPages: true, ...options });
-    const fontRegistry: FontRegistry = this.pdf;
-    for (const [fontName, font] of Object.entries(FONTS)) {
-      fontRegistry.registerFont(fontName, font);
-    }
   }
 
   get contentWidth(): number {
@@ -79,17 +95,36 @@ export class PdfCanvas {
     }
   }
 
+  /** Passes `drawContent` an area of `height` on one page, and leaves `pdf.y` below it. */
+  drawFigure(height: number, drawContent: (area: Rectangle) => void): void {
+    this.reserveHeight(height);
+    const area = { x: this.left, y: this.pdf.y, width: this.contentWidth, height };
+    drawContent(area);
+    this.pdf.y = area.y + height;
+  }
+
   measureTextHeight(text: string, style: TextStyle, width = this.contentWidth): number {
-    return this.applyStyle(style).heightOfString(convertToPrintableText(text), { width, lineGap: LINE_GAP_PT });
+    const lines = wrapText(convertToPrintableText(text), this.buildLineConstraint(style, width));
+    return lines.length * getLineMetrics(style).lineHeight;
   }
 
   /** Leaves `pdf.y` below the last line. */
   writeText(text: string, style: TextStyle, placement: TextPlacement = {}): void {
-    const { x = this.left, y = this.pdf.y, width = this.contentWidth, height, align } = placement;
+    const { x = this.left, y = this.pdf.y, width = this.contentWidth, height = Infinity, align } = placement;
     const printableText = convertToPrintableText(text);
     this.hasMissingGlyphs ||= printableText.includes(MISSING_GLYPH_MARK);
-    const truncation = height === undefined ? {} : { height, ellipsis: true };
-    this.applyStyle(style).text(printableText, x, y, { width, align, lineGap: LINE_GAP_PT, ...truncation });
+    const { lineHeight } = getLineMetrics(style);
+    const constraint = this.buildLineConstraint(style, width);
+    const maxLineCount = Math.max(1, Math.floor((height + LINE_GAP_PT) / lineHeight));
+
+    this.pdf.y = y;
+    for (const line of truncateLines(wrapText(printableText, constraint), maxLineCount, constraint)) {
+      if (height === Infinity) {
+        this.reserveHeight(lineHeight - LINE_GAP_PT);
+      }
+      const indent = align ? (width - constraint.measureWidth(line)) * ALIGNMENT_RATIOS[align] : 0;
+      this.writeLine(line, style, x + indent);
+    }
   }
 
   drawRule(y: number, x = this.left, width = this.contentWidth): void {
@@ -105,8 +140,34 @@ export class PdfCanvas {
     return buffer(this.pdf);
   }
 
-  private applyStyle(style: TextStyle): PDFKit.PDFDocument {
-    const { font, size, color } = TEXT_STYLES[style];
-    return this.pdf.font(font).fontSize(size).fillColor(color);
+  private writeLine(line: string, style: TextStyle, x: number): void {
+    const { ascent, lineHeight } = getLineMetrics(style);
+    const top = this.pdf.y;
+    this.pdf.fillColor(TEXT_STYLES[style].color);
+    this.pdf.x = x;
+    for (const { text, family } of listVisualRuns(line)) {
+      // With lineBreak=false, pdfkit advances `pdf.x` to the end of the run.
+      this.selectFont(family, style).text(text, this.pdf.x, top + ascent, { lineBreak: false, baseline: "alphabetic" });
+    }
+    this.pdf.y = top + lineHeight;
+  }
+
+  private buildLineConstraint(style: TextStyle, maxWidth: number): LineConstraint {
+    return {
+      maxWidth,
+      measureWidth: (text) =>
+        sumValues(listFontRuns(text), (run) => this.selectFont(run.family, style).widthOfString(run.text)),
+    };
+  }
+
+  private selectFont(family: FontFamily, style: TextStyle): PDFKit.PDFDocument {
+    const { weight, size } = TEXT_STYLES[style];
+    const fontName = `${family.name} ${weight}`;
+    if (!this.fontNames.has(fontName)) {
+      const fontRegistry: FontRegistry = this.pdf;
+      fontRegistry.registerFont(fontName, getFont(family, weight));
+      this.fontNames.add(fontName);
+    }
+    return this.pdf.font(fontName).fontSize(size);
   }
 }

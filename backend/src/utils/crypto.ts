@@ -1,4 +1,4 @@
-import { createHash, randomBytes } from "node:crypto";
+import { createHash, randomBytes, subtle } from "node:crypto";
 
 const SECRET_BYTE_COUNT = 32;
 
@@ -9,4 +9,9 @@ export function generateSecret(): string {
 
 export function computeSha256(content: string | Uint8Array): string {
   return createHash("sha256").update(content).digest("hex");
+}
+
+/** Like computeSha256, outside the event loop. */
+export async function computeFileSha256(content: Uint8Array): Promise<string> {
+  return Buffer.from(await subtle.digest("SHA-256", content)).toString("hex");
 }

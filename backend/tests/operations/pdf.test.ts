@@ -2,8 +2,8 @@ import sharp from "sharp";
 import { describe, expect, it } from "vitest";
 import { PdfCanvas } from "../../src/pdf/pdfCanvas";
 import { convertPhotoToPdf, isReadablePdf, mergePdfs } from "../../src/pdf/pdfFiles";
-import { renderPdf } from "../../src/pdf/renderPdf";
-import { renderSignatureImage, renderSignedPdf } from "../../src/pdf/documents/signedPdf";
+import { drawPdf } from "../../src/pdf/drawPdf";
+import { drawSignatureImage, drawSignedPdf } from "../../src/pdf/documents/signedPdf";
 import { extractPdfText, readPdfPages } from "../support/pdfText";
 
 const facility = { name: "CPE Les Mésanges", address: "", region: "na", language: "en", timezone: "America/Toronto" };
@@ -14,12 +14,12 @@ const SIGNATURE = {
   name: "Sophie Tremblay",
   role: "guardian",
   signedAt: "2027-03-10T15:00:00Z",
-  image: await renderSignatureImage([[[9, 9]]]),
+  image: await drawSignatureImage([[[9, 9]]]),
 };
 const SIGNATURE_RECORD = { title: "Agreement", version: 1, sha256: "ab".repeat(32), signatures: [SIGNATURE] };
 
 function renderBlocks(...blocks) {
-  return renderPdf(context, { title: "Agreement", blocks });
+  return drawPdf(context, { title: "Agreement", blocks });
 }
 
 function renderEncryptedPdf(passwords) {
@@ -33,7 +33,7 @@ describe("layout", () => {
     ["na", 612],
     ["eu", 595.28],
   ])("uses the paper size of region %s", async (region, expectedWidth) => {
-    const { bytes } = await renderPdf({ ...context, facility: { ...facility, region } }, { title: "A", blocks: [] });
+    const { bytes } = await drawPdf({ ...context, facility: { ...facility, region } }, { title: "A", blocks: [] });
 
     expect(await readPdfPages(bytes)).toMatchObject([{ width: expectedWidth }]);
   });
@@ -62,7 +62,7 @@ describe("layout", () => {
   });
 
   it("marks the characters that the font lacks, with a note", async () => {
-    const { bytes } = await renderBlocks({ type: "paragraph", text: "Mei 美玲 🙂" });
+    const { bytes } = await renderBlocks({ type: "paragraph", text: "Mei ሰላ 🙂" });
 
     expect(await extractPdfText(bytes)).toMatch(/Mei □□ □.*Nidelle holds the original text/);
   });
@@ -89,7 +89,7 @@ describe("layout", () => {
 
 describe("signatures", () => {
   it("draws them below the content of a generated PDF", async () => {
-    const bytes = await renderSignedPdf(context, await renderBlocks(), SIGNATURE_RECORD);
+    const bytes = await drawSignedPdf(context, await renderBlocks(), SIGNATURE_RECORD);
 
     expect(await readPdfPages(bytes)).toMatchObject([{ text: expect.stringContaining("Sophie Tremblay") }]);
   });
@@ -97,7 +97,7 @@ describe("signatures", () => {
   it("appends a page when the last page is full", async () => {
     const unsignedPdf = await renderBlocks({ type: "paragraph", text: "Clause\n".repeat(36) });
 
-    const pages = await readPdfPages(await renderSignedPdf(context, unsignedPdf, SIGNATURE_RECORD));
+    const pages = await readPdfPages(await drawSignedPdf(context, unsignedPdf, SIGNATURE_RECORD));
 
     expect(pages.map((page) => page.text.includes("Sophie Tremblay"))).toEqual([false, true]);
   });
@@ -105,7 +105,7 @@ describe("signatures", () => {
   it("retains the bytes of an uploaded PDF as the prefix of the signed file", async () => {
     const { bytes } = await renderBlocks();
 
-    const signedBytes = await renderSignedPdf(context, { bytes, signatureTop: null }, SIGNATURE_RECORD);
+    const signedBytes = await drawSignedPdf(context, { bytes, signatureTop: null }, SIGNATURE_RECORD);
 
     expect(signedBytes.subarray(0, bytes.length).equals(bytes)).toBe(true);
   });
@@ -113,7 +113,7 @@ describe("signatures", () => {
   it("signs a form that is locked against editing", async () => {
     const bytes = await renderEncryptedPdf({ ownerPassword: "owner" });
 
-    const signedBytes = await renderSignedPdf(context, { bytes, signatureTop: null }, SIGNATURE_RECORD);
+    const signedBytes = await drawSignedPdf(context, { bytes, signatureTop: null }, SIGNATURE_RECORD);
 
     expect(await extractPdfText(signedBytes)).toMatch(/Ministry form.*Sophie Tremblay/);
   });

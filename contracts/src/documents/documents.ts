@@ -99,16 +99,18 @@ const documentSignatureSchema = z.object({
   imageKey: z.string().nullable(),
   /** Null unless `method` is `typed`. */
   typedName: z.string().nullable(),
-  /** The hash of the PDF that the user signed. */
-  sha256: z.string(),
+  /** The hash of the PDF that the user signed. Null until that PDF is stored. */
+  sha256: z.string().nullable(),
 });
 
 export const documentVersionSchema = z.object({
   version: z.int(),
   /** The PDF, with the signatures that it has so far. */
   fileMediaId: z.uuid(),
-  /** The hash of the PDF without signatures. */
-  sha256: z.string(),
+  /** False until `fileMediaId` is rendered and stored. */
+  isFileReady: z.boolean(),
+  /** The hash of the PDF without signatures. Null until that PDF is stored. */
+  sha256: z.string().nullable(),
   signatureCount: z.int(),
   createdAt: instantSchema,
 });

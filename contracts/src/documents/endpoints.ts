@@ -35,6 +35,7 @@ export const documentEndpoints = {
     response: documentSchema,
     status: 201,
     resource: "documents",
+    hasTransaction: false,
   },
   getDocument: {
     method: "GET",
@@ -53,6 +54,7 @@ export const documentEndpoints = {
     body: updateDocumentSchema,
     response: documentSchema,
     resource: "documents",
+    hasTransaction: false,
   },
   listVersions: {
     method: "GET",
@@ -109,6 +111,7 @@ export const documentEndpoints = {
     body: signDocumentSchema,
     response: documentSchema,
     resource: "documents",
+    hasTransaction: false,
   },
   declineDocument: {
     method: "POST",

@@ -90,5 +90,6 @@ export const medicationEndpoints = {
     response: documentSchema,
     status: 201,
     resource: "documents",
+    hasTransaction: false,
   },
 } as const satisfies Record<string, Endpoint>;

@@ -29,6 +29,7 @@ export const reportEndpoints = {
     response: documentSchema,
     status: 201,
     resource: "documents",
+    hasTransaction: false,
   },
   downloadSheets: {
     method: "GET",
@@ -79,5 +80,6 @@ export const reportEndpoints = {
     response: documentSchema,
     status: 201,
     resource: "documents",
+    hasTransaction: false,
   },
 } as const satisfies Record<string, Endpoint>;

@@ -1,7 +1,7 @@
 import type { Portrait } from "@nidelle/contracts";
 import { PORTRAIT_TEXTS } from "../../locales/development/portraitTexts";
 import type { PdfBlock } from "../blocks";
-import { createPdfFormatters, type PdfContent, type PdfContext } from "../renderPdf";
+import { createPdfFormatters, type PdfContent, type PdfContext } from "../pdfContent";
 
 export function buildPortraitPdfContent(context: PdfContext, portrait: Portrait, birthDate: string): PdfContent {
   const texts = PORTRAIT_TEXTS[context.facility.language];

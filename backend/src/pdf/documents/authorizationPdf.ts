@@ -11,7 +11,7 @@ import { AUTHORIZATION_TEXTS, type AuthorizationTexts } from "../../locales/docu
 import { PAPERWORK_TEXTS } from "../../locales/paperwork/paperworkTexts";
 import type { PdfBlock } from "../blocks";
 import { buildChildBlocks, buildOptionalParagraph } from "../paperwork/paperworkBlocks";
-import { createPdfFormatters, type PdfContent, type PdfContext } from "../renderPdf";
+import { createPdfFormatters, type PdfContent, type PdfContext } from "../pdfContent";
 
 interface KindSection {
   title: string;

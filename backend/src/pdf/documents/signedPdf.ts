@@ -1,3 +1,4 @@
+import type { PDFDocument, PDFPage } from "@cantoo/pdf-lib";
 import {
   buildSignaturePath,
   getSignatureMethod,
@@ -7,10 +8,12 @@ import {
 } from "@nidelle/contracts";
 import sharp from "sharp";
 import { PDF_TEXTS } from "../../locales/pdfTexts";
-import { drawBlock, type PdfBlock } from "../blocks";
+import { BLOCK_GAP_PT, drawBlock } from "../blocks";
+import { finishPdf, startPdf } from "../drawPdf";
+import { renumberPages } from "../pageNumbers";
 import { PDF_COLORS, PdfCanvas, type Rectangle } from "../pdfCanvas";
-import { appendPages, openPdf, savePdf } from "../pdfFiles";
-import { createPdfFormatters, renderPdf, type PdfContext, type RenderedPdf } from "../renderPdf";
+import { appendPages, updatePdf } from "../pdfFiles";
+import { createPdfFormatters, type PdfContext, type RenderedPdf } from "../pdfContent";
 import {
   getSignatureArea,
   SIGNATURE_COLUMN_COUNT,
@@ -30,8 +33,8 @@ export interface PdfSignature {
   name: string;
   role: Role;
   signedAt: string;
-  /** The result of renderSignatureImage. Exactly one of `image` and `typedName` is null. */
-  image: Buffer | null;
+  /** The result of drawSignatureImage. Exactly one of `image` and `typedName` is null. */
+  image: Uint8Array | null;
   typedName: string | null;
 }
 
@@ -46,7 +49,7 @@ export interface SignatureRecord {
 }
 
 /** Returns the drawing as a PNG image. */
-export function renderSignatureImage(strokes: SignatureStrokes): Promise<Buffer> {
+export function drawSignatureImage(strokes: SignatureStrokes): Promise<Uint8Array> {
   const { width, height, strokeWidth } = SIGNATURE_CANVAS;
   const svg = `<svg xmlns="http://www.w3.org/2000/svg" width="${width}" height="${height}">
     <path d="${buildSignaturePath(strokes)}" fill="none" stroke="${PDF_COLORS.text}" stroke-width="${strokeWidth}"
@@ -65,7 +68,7 @@ function formatTimeAndMethod(context: PdfContext, signature: PdfSignature): stri
 function drawSignatureMark(canvas: PdfCanvas, { image, typedName }: PdfSignature, area: Rectangle): void {
   const { x, y, width, height } = area;
   if (image) {
-    canvas.pdf.image(image, x, y, { height });
+    canvas.pdf.image(Buffer.from(image), x, y, { height });
   } else if (typedName) {
     const style = canvas.measureTextHeight(typedName, "title", width) <= height ? "title" : "cell";
     const textHeight = Math.min(canvas.measureTextHeight(typedName, style, width), height);
@@ -91,81 +94,85 @@ function fillSignatureLine(canvas: PdfCanvas, context: PdfContext, signature: Pd
   canvas.writeText(formatTimeAndMethod(context, signature), "caption", { x, width, height: MAX_CAPTION_HEIGHT_PT });
 }
 
-function buildHashNote({ facility }: PdfContext, { version, sha256 }: SignatureRecord): PdfBlock {
-  return { type: "note", text: PDF_TEXTS[facility.language].formatFingerprint(version, sha256) };
+function drawHashNote(canvas: PdfCanvas, { facility }: PdfContext, { version, sha256 }: SignatureRecord): void {
+  drawBlock(canvas, { type: "note", text: PDF_TEXTS[facility.language].formatFingerprint(version, sha256) });
 }
 
-function buildSignatureBlocks(context: PdfContext, record: SignatureRecord): PdfBlock[] {
-  const blocks: PdfBlock[] = [];
-  for (let firstIndex = 0; firstIndex < record.signatures.length; firstIndex += SIGNATURE_COLUMN_COUNT) {
-    blocks.push({
-      type: "figure",
-      height: SIGNATURE_ROW_HEIGHT_PT,
-      drawFigure(canvas, row) {
-        record.signatures.slice(firstIndex, firstIndex + SIGNATURE_COLUMN_COUNT).forEach((signature, columnIndex) => {
-          drawSignature(canvas, context, signature, getSignatureArea(row, columnIndex));
-        });
-      },
+function drawSignatureRows(canvas: PdfCanvas, context: PdfContext, { signatures }: SignatureRecord): void {
+  for (let firstIndex = 0; firstIndex < signatures.length; firstIndex += SIGNATURE_COLUMN_COUNT) {
+    canvas.drawFigure(SIGNATURE_ROW_HEIGHT_PT, (row) => {
+      signatures.slice(firstIndex, firstIndex + SIGNATURE_COLUMN_COUNT).forEach((signature, columnIndex) => {
+        drawSignature(canvas, context, signature, getSignatureArea(row, columnIndex));
+      });
     });
+    canvas.pdf.y += BLOCK_GAP_PT;
   }
-  return [...blocks, buildHashNote(context, record)];
 }
 
-/** Returns the blocks to draw from `signatureTop`, or null when a signature has no printed line of its own. */
-function buildOverlayBlocks(context: PdfContext, record: SignatureRecord): PdfBlock[] | null {
-  const { signatures } = record;
-  if (!record.hasSignatureLines) {
-    const heading: PdfBlock = { type: "heading", text: PDF_TEXTS[context.facility.language].signatures };
-    return [heading, ...buildSignatureBlocks(context, record)];
-  }
+function hasLineForEachSignature({ signatures }: SignatureRecord): boolean {
   const signedRoles = SIGNATURE_LINE_ROLES.filter((role) => signatures.some((signature) => signature.role === role));
-  if (signedRoles.length < signatures.length) {
+  return signedRoles.length === signatures.length;
+}
+
+/** Returns a transparent page with the signatures from `top`, or null when they do not fit on `page`. */
+async function drawOverlay(
+  context: PdfContext,
+  page: PDFPage,
+  top: number,
+  record: SignatureRecord,
+): Promise<Buffer | null> {
+  if (record.hasSignatureLines && !hasLineForEachSignature(record)) {
     return null;
   }
-  const signatureRow: PdfBlock = {
-    type: "figure",
-    height: SIGNATURE_ROW_HEIGHT_PT,
-    drawFigure: (canvas, row) => signatures.forEach((signature) => fillSignatureLine(canvas, context, signature, row)),
-  };
-  return [signatureRow, buildHashNote(context, record)];
-}
-
-/** Returns a transparent page with `blocks` from `top`, or null when they need more than that page. */
-async function renderOverlay(
-  context: PdfContext,
-  pageSize: { width: number; height: number },
-  top: number,
-  blocks: PdfBlock[],
-): Promise<Buffer | null> {
   const texts = PDF_TEXTS[context.facility.language];
-  const canvas = new PdfCanvas({ size: [pageSize.width, pageSize.height] });
+  const canvas = new PdfCanvas({ size: [page.getWidth(), page.getHeight()] });
   canvas.pdf.y = top;
-  blocks.forEach((block) => drawBlock(canvas, block));
+  if (record.hasSignatureLines) {
+    canvas.drawFigure(SIGNATURE_ROW_HEIGHT_PT + BLOCK_GAP_PT, (row) => {
+      record.signatures.forEach((signature) => fillSignatureLine(canvas, context, signature, row));
+    });
+  } else {
+    drawBlock(canvas, { type: "heading", text: texts.signatures });
+    drawSignatureRows(canvas, context, record);
+  }
+  drawHashNote(canvas, context, record);
   if (canvas.hasMissingGlyphs) {
     drawBlock(canvas, { type: "note", text: texts.missingGlyphNote });
   }
   return canvas.pdf.bufferedPageRange().count === 1 ? canvas.finishDocument() : null;
 }
 
-/** Returns a copy of `unsignedPdf` with the signatures below its content, or else on an appended page. */
-export async function renderSignedPdf(
+async function appendSignaturePages(
   context: PdfContext,
-  unsignedPdf: RenderedPdf,
+  pdf: PDFDocument,
   record: SignatureRecord,
-): Promise<Buffer> {
-  const { bytes, signatureTop } = unsignedPdf;
-  const pdf = await openPdf(bytes);
-  const lastPage = pdf.getPage(pdf.getPageCount() - 1);
-  const overlayBlocks = buildOverlayBlocks(context, record);
-  const canOverlay = signatureTop !== null && overlayBlocks !== null;
-  const overlay = canOverlay ? await renderOverlay(context, lastPage.getSize(), signatureTop, overlayBlocks) : null;
+): Promise<PDFPage[]> {
+  const heading = { title: PDF_TEXTS[context.facility.language].signatures, subtitle: record.title };
+  const canvas = startPdf(context, heading);
+  drawSignatureRows(canvas, context, record);
+  drawHashNote(canvas, context, record);
+  return appendPages(pdf, await finishPdf(canvas, context, heading, pdf.getPageCount()));
+}
 
-  if (overlay) {
-    (await pdf.embedPdf(overlay)).forEach((overlayPage) => lastPage.drawPage(overlayPage));
-  } else {
-    const title = PDF_TEXTS[context.facility.language].signatures;
-    const blocks = buildSignatureBlocks(context, record);
-    await appendPages(pdf, (await renderPdf(context, { title, subtitle: record.title, blocks })).bytes);
-  }
-  return savePdf(pdf);
+/** Returns a copy of the unsigned PDF with the signatures below its content, or else on appended pages. */
+export function drawSignedPdf(
+  context: PdfContext,
+  { bytes, signatureTop }: RenderedPdf,
+  record: SignatureRecord,
+): Promise<Uint8Array> {
+  return updatePdf(bytes, async (pdf) => {
+    if (signatureTop === null) {
+      return appendSignaturePages(context, pdf, record);
+    }
+    const lastPage = pdf.getPage(pdf.getPageCount() - 1);
+    const overlay = await drawOverlay(context, lastPage, signatureTop, record);
+    if (overlay) {
+      (await pdf.embedPdf(overlay)).forEach((overlayPage) => lastPage.drawPage(overlayPage));
+      return [lastPage];
+    }
+    const contentPages = [...pdf.getPages()];
+    await appendSignaturePages(context, pdf, record);
+    await renumberPages(pdf, contentPages, context.facility.language);
+    return pdf.getPages();
+  });
 }

@@ -1,11 +1,10 @@
 import type { Formatters } from "@nidelle/contracts";
 import { ARCHIVE_TEXTS } from "../../locales/privacy/privacyTexts";
 import type { LogbookDay } from "../../services/logbook/logbookEntryService";
-import type { FacilityContext } from "../../services/serviceContext";
 import type { PdfBlock } from "../blocks";
-import { createPdfFormatters, renderPdf, type RenderedPdf } from "../renderPdf";
+import { createPdfFormatters, type PdfContent, type PdfContext } from "../pdfContent";
 
-interface LogbookMonth {
+export interface LogbookMonth {
   childName: string;
   /** `YYYY-MM`. */
   month: string;
@@ -13,7 +12,7 @@ interface LogbookMonth {
 }
 
 function buildDayBlocks(
-  { facility }: FacilityContext,
+  { facility }: PdfContext,
   { formatDate, formatTime }: Formatters,
   { date, items, comments }: LogbookDay,
 ): PdfBlock[] {
@@ -36,14 +35,11 @@ function buildDayBlocks(
   return blocks;
 }
 
-export function renderLogbookPdf(
-  context: FacilityContext,
-  { childName, month, days }: LogbookMonth,
-): Promise<RenderedPdf> {
+export function buildLogbookPdfContent(context: PdfContext, { childName, month, days }: LogbookMonth): PdfContent {
   const formatters = createPdfFormatters(context);
-  return renderPdf(context, {
+  return {
     title: ARCHIVE_TEXTS[context.facility.language].logbookTitle,
     subtitle: `${childName} · ${formatters.formatDate(`${month}-01`, "month")}`,
     blocks: days.flatMap((day) => buildDayBlocks(context, formatters, day)),
-  });
+  };
 }

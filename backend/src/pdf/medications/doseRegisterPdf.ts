@@ -2,9 +2,9 @@ import { isDoseBackdated, type Child, type MedicationDose } from "@nidelle/contr
 import { MEDICATION_TEXTS } from "../../locales/medications/medicationTexts";
 import type { PdfBlock } from "../blocks";
 import { buildChildBlocks } from "../paperwork/paperworkBlocks";
-import { createPdfFormatters, type PdfContent, type PdfContext } from "../renderPdf";
+import { createPdfFormatters, type PdfContent, type PdfContext } from "../pdfContent";
 
-interface DoseRegister {
+export interface DoseRegister {
   /** Null for the register of the whole facility. */
   child: Child | null;
   from: string;

@@ -3,7 +3,7 @@ import { AUTHORIZATION_TEXTS } from "../../locales/documents/authorizationTexts"
 import { MEDICATION_TEXTS } from "../../locales/medications/medicationTexts";
 import { PAPERWORK_TEXTS } from "../../locales/paperwork/paperworkTexts";
 import { buildChildBlocks, buildFieldSection } from "../paperwork/paperworkBlocks";
-import { createPdfFormatters, type PdfContent, type PdfContext } from "../renderPdf";
+import { createPdfFormatters, type PdfContent, type PdfContext } from "../pdfContent";
 
 export function buildMedicationPdfContent(context: PdfContext, child: Child, terms: MedicationTerms): PdfContent {
   const { facility } = context;

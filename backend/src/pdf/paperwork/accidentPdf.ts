@@ -2,7 +2,7 @@ import { getFullName, getLocalDate, type AccidentDetails, type AccidentReport, t
 import { ACCIDENT_TEXTS } from "../../locales/paperwork/accidentTexts";
 import { PAPERWORK_TEXTS } from "../../locales/paperwork/paperworkTexts";
 import { buildChildBlocks, buildFieldSection, buildOptionalParagraph } from "./paperworkBlocks";
-import { createPdfFormatters, type PdfContent, type PdfContext } from "../renderPdf";
+import { createPdfFormatters, type PdfContent, type PdfContext } from "../pdfContent";
 
 export function buildAccidentPdfContent(
   context: PdfContext,

@@ -8,7 +8,7 @@ import {
   buildScheduleTable,
   formatPdfAmount,
 } from "./paperworkBlocks";
-import { createPdfFormatters, type PdfContent, type PdfContext } from "../renderPdf";
+import { createPdfFormatters, type PdfContent, type PdfContext } from "../pdfContent";
 
 export function buildAgreementPdfContent(
   context: PdfContext,

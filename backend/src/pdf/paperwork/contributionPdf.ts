@@ -12,7 +12,7 @@ import { CONTRIBUTION_TEXTS } from "../../locales/paperwork/contributionTexts";
 import { PAPERWORK_TEXTS } from "../../locales/paperwork/paperworkTexts";
 import type { PdfBlock } from "../blocks";
 import { buildChildBlocks, buildFieldSection, buildOptionalParagraph, formatPdfAmount } from "./paperworkBlocks";
-import { createPdfFormatters, type PdfContent, type PdfContext } from "../renderPdf";
+import { createPdfFormatters, type PdfContent, type PdfContext } from "../pdfContent";
 
 interface DecisionNotice {
   application: ContributionApplication;

@@ -1,7 +1,7 @@
 import { formatAmount, getFullName, getLocale, WEEKDAYS, type Child, type Schedule } from "@nidelle/contracts";
 import { PAPERWORK_TEXTS } from "../../locales/paperwork/paperworkTexts";
 import type { PdfBlock, PdfField } from "../blocks";
-import { createPdfFormatters, type PdfContext } from "../renderPdf";
+import { createPdfFormatters, type PdfContext } from "../pdfContent";
 
 export function buildChildBlocks(
   context: PdfContext,

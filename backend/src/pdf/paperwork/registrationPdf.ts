@@ -3,7 +3,7 @@ import { PAPERWORK_TEXTS } from "../../locales/paperwork/paperworkTexts";
 import { REGISTRATION_TEXTS } from "../../locales/paperwork/registrationTexts";
 import type { PdfBlock } from "../blocks";
 import { buildChildBlocks, buildFieldSection, buildScheduleTable } from "./paperworkBlocks";
-import { createPdfFormatters, type PdfContent, type PdfContext } from "../renderPdf";
+import { createPdfFormatters, type PdfContent, type PdfContext } from "../pdfContent";
 
 type RegistrationForm = Pick<Registration, "answers" | "guardianName" | "needsCompletion">;
 

@@ -4,8 +4,8 @@ import { addDays, getLocale, isDateInPeriod, listDates, listWeekStarts } from "@
 import { ATTENDANCE_SHEET_TEXTS } from "../../locales/reports/attendanceSheetTexts";
 import type { SheetContent, SheetDay } from "./attendanceSheetContent";
 import type { PdfBlock } from "../blocks";
-import { drawCompactGrid, measureGridHeight, type CompactGrid, type GridCell } from "../compactGrid";
-import { createPdfFormatters, type PdfContext } from "../renderPdf";
+import type { CompactGrid, GridCell } from "../compactGrid";
+import { createPdfFormatters, type PdfContext } from "../pdfContent";
 
 const WEEK_HEIGHT_PT = 26;
 
@@ -52,9 +52,5 @@ export function buildCalendarBlock(context: PdfContext, content: SheetContent, h
       ...buildPaymentCells(context, content, weekStart),
     ]),
   };
-  return {
-    type: "figure",
-    height: measureGridHeight(grid),
-    drawFigure: (canvas, area) => drawCompactGrid(canvas, grid, area),
-  };
+  return { type: "grids", grids: [grid] };
 }

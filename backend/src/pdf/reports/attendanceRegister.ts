@@ -4,11 +4,10 @@ import { countMinutes, getLocalTime, getWeekday, listDates, sumValues, WEEKDAYS,
 import { ATTENDANCE_SHEET_TEXTS } from "../../locales/reports/attendanceSheetTexts";
 import type { SheetContent } from "./attendanceSheetContent";
 import type { PdfBlock } from "../blocks";
-import { drawCompactGrid, measureGridHeight, type CompactGrid, type GridCell } from "../compactGrid";
-import type { PdfContext } from "../renderPdf";
+import type { CompactGrid, GridCell } from "../compactGrid";
+import type { PdfContext } from "../pdfContent";
 
 const ROW_HEIGHT_PT = 14;
-const COLUMN_GAP_PT = 12;
 const MAX_ROWS_PER_PAGE = 60;
 
 function countVisitMinutes({ arrivalAt, departureAt }: Visit): number {
@@ -41,15 +40,7 @@ function buildPageBlock(columns: CompactGrid["columns"], rows: GridCell[][]): Pd
   const middleIndex = Math.ceil(rows.length / 2);
   const leftGrid = { columns, rowHeight: ROW_HEIGHT_PT, rows: rows.slice(0, middleIndex) };
   const rightGrid = { ...leftGrid, rows: rows.slice(middleIndex) };
-  return {
-    type: "figure",
-    height: measureGridHeight(leftGrid),
-    drawFigure(canvas, area) {
-      const width = (area.width - COLUMN_GAP_PT) / 2;
-      drawCompactGrid(canvas, leftGrid, { ...area, width });
-      drawCompactGrid(canvas, rightGrid, { ...area, width, x: area.x + width + COLUMN_GAP_PT });
-    },
-  };
+  return { type: "grids", grids: [leftGrid, rightGrid] };
 }
 
 export function buildRegisterBlocks(context: PdfContext, content: SheetContent): PdfBlock[] {

@@ -12,7 +12,7 @@ import { buildCalendarBlock } from "./attendanceCalendar";
 import { buildRegisterBlocks, formatVisitDuration } from "./attendanceRegister";
 import type { SheetContent } from "./attendanceSheetContent";
 import type { PdfBlock, PdfField } from "../blocks";
-import { createPdfFormatters, type PdfContent, type PdfContext } from "../renderPdf";
+import { createPdfFormatters, type PdfContent, type PdfContext } from "../pdfContent";
 
 type SheetPdfContext = PdfContext & { facility: Pick<Facility, "type"> };
 

@@ -6,8 +6,22 @@ import {
   type Dashboard,
 } from "@nidelle/contracts";
 import { DASHBOARD_TEXTS } from "../../locales/reports/dashboardTexts";
-import { buildBarChartBlock, buildRatioBarBlock, TICK_INTERVAL_COUNT } from "./charts";
-import { createPdfFormatters, type PdfContent, type PdfContext } from "../renderPdf";
+import type { PdfBlock } from "../blocks";
+import type { PdfBarChart } from "../charts";
+import { createPdfFormatters, type PdfContent, type PdfContext } from "../pdfContent";
+
+const TICK_INTERVAL_COUNT = 4;
+
+function buildBarChartBlock({
+  bars,
+  maxValue,
+  formatValue,
+}: Omit<PdfBarChart, "tickLabels"> & { formatValue(value: number): string }): PdfBlock {
+  const tickLabels = Array.from({ length: TICK_INTERVAL_COUNT + 1 }, (_, tickIndex) =>
+    formatValue((maxValue * tickIndex) / TICK_INTERVAL_COUNT),
+  );
+  return { type: "barChart", bars, maxValue, tickLabels };
+}
 
 export function buildDashboardPdfContent(context: PdfContext, dashboard: Dashboard, groupName?: string): PdfContent {
   const { language, region } = context.facility;
@@ -43,9 +57,12 @@ export function buildDashboardPdfContent(context: PdfContext, dashboard: Dashboa
         formatValue: formatRate,
       }),
       { type: "heading", text: texts.occupancyTitle },
-      ...dashboard.groups.map(({ name, occupancyRate }) =>
-        buildRatioBarBlock(name, occupancyRate ?? 0, formatRate(occupancyRate)),
-      ),
+      ...dashboard.groups.map(({ name, occupancyRate }): PdfBlock => ({
+        type: "ratioBar",
+        label: name,
+        ratio: occupancyRate ?? 0,
+        valueText: formatRate(occupancyRate),
+      })),
     ],
   };
 }

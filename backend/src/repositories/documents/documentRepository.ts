@@ -67,7 +67,9 @@ function selectReadableDocuments(scope: AccessScope): Sql {
       CASE WHEN latest.version < documents.current_version THEN 'outdated' ELSE ${buildDocumentState(scope.today)} END
         AS state,
       documents.is_shared, documents.source, documents.created_by, documents.created_at, latest.version, latest.sha256,
-      latest.needs_completion, coalesce(latest.signed_media_id, latest.media_id) AS file_media_id
+      latest.needs_completion, coalesce(latest.signed_media_id, latest.media_id) AS file_media_id,
+      NOT EXISTS (SELECT FROM pending_files WHERE media_id = coalesce(latest.signed_media_id, latest.media_id))
+        AS is_file_ready
     FROM documents
     CROSS JOIN LATERAL (
       SELECT * FROM document_versions AS versions

@@ -20,7 +20,8 @@ export interface StoredSignature extends Pick<User, "name" | "role"> {
 interface NewSignature {
   signer: User;
   signedAt: Date;
-  sha256: string;
+  /** Null while the version's PDF is pending. */
+  sha256: string | null;
   imageMediaId: string | null;
   typedName: string | null;
 }

@@ -10,10 +10,14 @@ export interface VersionKey {
   version: number;
 }
 
-export interface NewVersion {
+/** The PDF without signatures. `sha256` and `signatureTop` are null while it is pending. */
+export interface VersionFile {
   mediaId: string;
-  sha256: string;
+  sha256: string | null;
   signatureTop: number | null;
+}
+
+export interface NewVersion extends VersionFile {
   needsCompletion: boolean;
 }
 
@@ -28,6 +32,8 @@ export function listReadableVersions(
 ): Promise<DocumentVersion[]> {
   return db.queryRows(sql`
     SELECT versions.version, coalesce(signed_media_id, media_id) AS file_media_id, sha256, versions.created_at,
+      NOT EXISTS (SELECT FROM pending_files WHERE media_id = coalesce(versions.signed_media_id, versions.media_id))
+        AS is_file_ready,
       (SELECT count(signed_at) FROM document_signers WHERE document_id = documents.id AND version = versions.version)
         AS signature_count
     FROM document_versions AS versions JOIN documents ON documents.id = versions.document_id
@@ -39,6 +45,25 @@ export function getVersion(db: DatabaseClient, { id, version }: VersionKey): Pro
   return db.queryRow(sql`
     SELECT media_id, signed_media_id, sha256, signature_top, needs_completion FROM document_versions
     WHERE document_id = ${id} AND version = ${version}`);
+}
+
+export function findVersionByMedia(db: DatabaseClient, mediaId: string): Promise<VersionFile | null> {
+  return db.queryOptionalRow(sql`
+    SELECT media_id, sha256, signature_top FROM document_versions WHERE media_id = ${mediaId}`);
+}
+
+/** Completes the version whose unsigned PDF is `mediaId`, if any, and the signatures that it received while pending. */
+export async function recordUnsignedFile(
+  db: DatabaseClient,
+  mediaId: string,
+  { sha256, signatureTop }: Omit<VersionFile, "mediaId">,
+): Promise<void> {
+  await db.executeStatement(sql`
+    WITH versions AS (
+      UPDATE document_versions SET sha256 = ${sha256}, signature_top = ${signatureTop} WHERE media_id = ${mediaId}
+      RETURNING document_id, version)
+    UPDATE document_signers SET signed_sha256 = ${sha256}
+    WHERE (document_id, version) IN (SELECT document_id, version FROM versions) AND signed_at IS NOT NULL`);
 }
 
 export async function insertVersion(
@@ -59,7 +84,8 @@ export async function setSignedMedia(db: DatabaseClient, { id, version }: Versio
     UPDATE document_versions SET signed_media_id = ${mediaId} WHERE document_id = ${id} AND version = ${version}`);
 }
 
-export function deleteVersion(db: DatabaseClient, { id, version }: VersionKey): Promise<{ mediaId: string }> {
+export function deleteVersion(db: DatabaseClient, { id, version }: VersionKey): Promise<VersionFile> {
   return db.queryRow(sql`
-    DELETE FROM document_versions WHERE document_id = ${id} AND version = ${version} RETURNING media_id`);
+    DELETE FROM document_versions WHERE document_id = ${id} AND version = ${version}
+    RETURNING media_id, sha256, signature_top`);
 }

@@ -22,6 +22,6 @@ export function listStoredFiles(db: DatabaseClient, pageQuery: PageQuery): Promi
         SELECT signed_sha256 FROM document_versions JOIN document_signers USING (document_id, version)
         WHERE media_id = media.id AND signed_sha256 IS NOT NULL
       ) AS recorded_hashes
-    FROM media`;
+    FROM media WHERE NOT EXISTS (SELECT FROM pending_files WHERE media_id = media.id)`;
   return queryPage(db, selection, { column: "storage_key", direction: "ASC" }, pageQuery);
 }

@@ -7,7 +7,6 @@ import {
 import { DomainError } from "../../domainError";
 import { PORTRAIT_TEXTS } from "../../locales/development/portraitTexts";
 import { buildPortraitPdfContent } from "../../pdf/development/portraitPdf";
-import { renderPdf } from "../../pdf/renderPdf";
 import { lockRecordForWrite } from "../../policies/childPolicy";
 import * as childRepository from "../../repositories/children/childRepository";
 import * as portraitRepository from "../../repositories/development/portraitRepository";
@@ -37,7 +36,7 @@ async function createSignedDocument(
     title: content.title,
     isShared: true,
     source: { screen: "Portrait", params: { portraitId: portrait.id } },
-    file: await renderPdf(context, content),
+    file: { content },
   });
   await requestSignatures(context, documentId, { signers: [context.actor.id], isSilent: true });
   await signDocument(context, documentId, { ...signature, version: 1 });

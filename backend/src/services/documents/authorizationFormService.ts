@@ -8,13 +8,12 @@ import type {
 } from "@nidelle/contracts";
 import { DomainError } from "../../domainError";
 import { buildAuthorizationPdfContent } from "../../pdf/documents/authorizationPdf";
-import { renderPdf } from "../../pdf/renderPdf";
-import { assertChildAccess, lockChildrenForWrite, lockRecordForWrite } from "../../policies/childPolicy";
+import { lockChildrenForWrite, lockRecordForWrite } from "../../policies/childPolicy";
 import * as childRepository from "../../repositories/children/childRepository";
 import * as authorizationService from "./authorizationService";
 import type { ServiceContext } from "../serviceContext";
 
-async function renderContent(
+async function buildContent(
   context: ServiceContext,
   childId: string,
   terms: AuthorizationTerms,
@@ -28,23 +27,17 @@ async function renderContent(
   }
   const child = await childRepository.getChild(context.db, childId, context.today);
   const pdfContent = buildAuthorizationPdfContent(context, child, { ...terms, expiresAt });
-  return { title: pdfContent.title, expiresAt, terms, file: await renderPdf(context, pdfContent) };
+  return { title: pdfContent.title, expiresAt, terms, file: { content: pdfContent } };
 }
 
 export async function createAuthorizations(
   context: ServiceContext,
   { childIds, terms, shouldSend }: CreateAuthorizationsInput,
 ): Promise<Page<Authorization>> {
-  // Rendering precedes the locks, which would otherwise delay the attendance of a whole group.
-  const contentByChildId = new Map<string, authorizationService.AuthorizationContent>();
-  for (const childId of new Set(childIds)) {
-    await assertChildAccess(context, childId);
-    contentByChildId.set(childId, await renderContent(context, childId, terms));
-  }
-
   await lockChildrenForWrite(context, childIds);
   const items: Authorization[] = [];
-  for (const [childId, content] of contentByChildId) {
+  for (const childId of new Set(childIds)) {
+    const content = await buildContent(context, childId, terms);
     items.push(
       await authorizationService.createAuthorization(context, { ...content, childId, kind: terms.kind, shouldSend }),
     );
@@ -64,6 +57,6 @@ export async function updateAuthorization(
   if (isDeepStrictEqual(terms, authorization.terms)) {
     return authorization;
   }
-  const content = await renderContent(context, authorization.childId, terms);
+  const content = await buildContent(context, authorization.childId, terms);
   return authorizationService.reviseAuthorization(context, authorizationId, content);
 }

@@ -1,19 +1,19 @@
 import { randomUUID } from "node:crypto";
 import type { Authorization, AuthorizationQuery, DocumentSource, Page } from "@nidelle/contracts";
 import { assertFound, DomainError } from "../../domainError";
-import type { RenderedPdf } from "../../pdf/renderPdf";
 import { lockRecordForWrite } from "../../policies/childPolicy";
 import { assertDocumentOpen } from "../../policies/documentPolicy";
 import * as authorizationRepository from "../../repositories/documents/authorizationRepository";
 import { recordAuthorizationChange, recordAuthorizationDecision } from "./authorizationDecisionService";
 import { lockDocument, sendDocumentNotification } from "./documentChangeService";
+import type { DocumentFile } from "./documentFileService";
 import { getDocument } from "./documentReadService";
 import * as documentService from "./documentService";
 import type { ServiceContext } from "../serviceContext";
 import { refreshGuardianSigners, requestSignatures } from "./signatureRequestService";
 
 export interface AuthorizationContent extends Pick<Authorization, "title" | "expiresAt" | "terms"> {
-  file: RenderedPdf;
+  file: DocumentFile;
 }
 
 interface NewAuthorization extends AuthorizationContent, Pick<Authorization, "childId" | "kind"> {

@@ -1,79 +1,103 @@
-import { buildPdfFileName } from "@nidelle/contracts";
-import { DomainError } from "../../domainError";
-import { convertPhotoToPdf, isReadablePdf } from "../../pdf/pdfFiles";
-import type { RenderedPdf } from "../../pdf/renderPdf";
-import { renderSignedPdf, type PdfSignature } from "../../pdf/documents/signedPdf";
+import { buildPdfFileName, type SignatureStrokes } from "@nidelle/contracts";
+import { assertFound, DomainError } from "../../domainError";
+import { capturePdfOrigin, type PdfContent } from "../../pdf/pdfContent";
+import type { PdfSource } from "../../pdf/pdfTemplates";
 import type { LockedDocument } from "../../repositories/documents/documentRepository";
 import * as signerRepository from "../../repositories/documents/documentSignerRepository";
 import * as versionRepository from "../../repositories/documents/documentVersionRepository";
-import { computeSha256 } from "../../utils/crypto";
+import type { VersionFile } from "../../repositories/documents/documentVersionRepository";
+import type { FileSource } from "../../repositories/documents/pendingFileRepository";
+import * as mediaRepository from "../../repositories/media/mediaRepository";
+import { enqueueFileDeletion } from "../media/mediaFileService";
 import * as mediaService from "../media/mediaService";
 import type { ServiceContext } from "../serviceContext";
+import { createPendingFile } from "./pendingFileService";
 
-/** The result of renderPdf, or the actor's upload of a PDF or a photo with the purpose `document`. */
-export type DocumentFile = RenderedPdf | { uploadedMediaId: string };
+export type DocumentFile =
+  /** A PDF to render after commit. */
+  | { content: PdfSource }
+  /** The actor's upload of a PDF or a photo, with the purpose `document`. */
+  | { uploadedMediaId: string }
+  /** The unsigned PDF of a version, which is copied after commit. */
+  | { copiedMediaId: string };
 
-type StoredFile = Omit<versionRepository.NewVersion, "needsCompletion">;
+export interface GeneratedDocument {
+  title: string;
+  file: DocumentFile;
+}
 
-async function storePdf(
+/** For a document that has the title of its PDF. */
+export function buildGeneratedDocument(content: PdfContent): GeneratedDocument {
+  return { title: content.title, file: { content } };
+}
+
+async function createPendingPdf(
   context: ServiceContext,
-  title: string,
-  { bytes, signatureTop }: RenderedPdf,
-): Promise<StoredFile> {
-  const media = await mediaService.storeGeneratedMedia(context, {
-    purpose: "document",
-    fileName: buildPdfFileName(title),
-    contentType: "application/pdf",
-    content: bytes,
-  });
-  return { mediaId: media.id, sha256: computeSha256(bytes), signatureTop };
+  { id: documentId, title }: LockedDocument,
+  source: FileSource,
+): Promise<VersionFile> {
+  const mediaId = await createPendingFile(context, { documentId, fileName: buildPdfFileName(title), source });
+  return { mediaId, sha256: null, signatureTop: null };
+}
+
+async function attachUpload(context: ServiceContext, document: LockedDocument, mediaId: string): Promise<VersionFile> {
+  const { db, facility } = context;
+  await mediaService.attachUpload(context, "document", mediaId);
+  const upload = await mediaRepository.findMediaRecord(db, facility.id, mediaId);
+  assertFound(upload, "Media", mediaId);
+  const { storageKey, thumbnailKey } = upload;
+  if (upload.isUnreadable) {
+    throw new DomainError("DOCUMENT_FILE_UNREADABLE", `Media id=${mediaId} is corrupt or needs a password`);
+  }
+  if (upload.kind !== "photo") {
+    return { mediaId, sha256: upload.uploadSha256, signatureTop: null };
+  }
+
+  await mediaRepository.deleteMedia(db, facility.id, [mediaId]);
+  await enqueueFileDeletion(context, thumbnailKey ? [{ storageKey: thumbnailKey, thumbnailKey: null }] : []);
+  return createPendingPdf(context, document, { type: "photo", origin: capturePdfOrigin(context), storageKey });
 }
 
 /** Every version is a PDF, so that it can be previewed and signed. A photo is converted. */
-export async function storeDocumentFile(
+export function createVersionFile(
   context: ServiceContext,
-  title: string,
+  document: LockedDocument,
   file: DocumentFile,
-): Promise<StoredFile> {
-  if ("bytes" in file) {
-    return storePdf(context, title, file);
+): Promise<VersionFile> {
+  if ("uploadedMediaId" in file) {
+    return attachUpload(context, document, file.uploadedMediaId);
   }
-
-  const upload = await mediaService.attachUpload(context, "document", file.uploadedMediaId);
-  const bytes = await mediaService.readMediaBytes(context, upload.id);
-  if (upload.kind === "photo") {
-    await mediaService.deleteMedia(context, [upload.id]);
-    return storePdf(context, title, { bytes: await convertPhotoToPdf(context, bytes), signatureTop: null });
-  }
-  if (!(await isReadablePdf(bytes))) {
-    throw new DomainError("DOCUMENT_FILE_UNREADABLE", `Media id=${upload.id} is corrupt or needs a password`);
-  }
-  return { mediaId: upload.id, sha256: computeSha256(bytes), signatureTop: null };
+  const source: FileSource =
+    "content" in file
+      ? { type: "pdf", origin: capturePdfOrigin(context), content: file.content }
+      : { type: "copy", unsignedMediaId: file.copiedMediaId };
+  return createPendingPdf(context, document, source);
 }
 
-/** Renders the current version's frozen PDF with all of its signatures, and replaces the previous signed copy. */
-export async function storeSignedPdf(context: ServiceContext, document: LockedDocument): Promise<void> {
-  const { mediaId, signedMediaId, sha256, signatureTop } = await versionRepository.getVersion(context.db, document);
-  const frozenBytes = await mediaService.readMediaBytes(context, mediaId);
-  if (computeSha256(frozenBytes) !== sha256) {
-    throw new Error(`The stored file of media id=${mediaId} does not have sha256=${sha256}`);
-  }
+/** Returns the media id of the image. */
+export function createSignatureImage(
+  context: ServiceContext,
+  documentId: string,
+  strokes: SignatureStrokes,
+): Promise<string> {
+  const source = { type: "signatureImage", strokes } as const;
+  return createPendingFile(context, { documentId, fileName: "signature.png", source });
+}
 
-  const signatures: PdfSignature[] = [];
-  for (const { imageMediaId, ...signature } of await signerRepository.listSignatures(context.db, document)) {
-    const image = imageMediaId ? await mediaService.readMediaBytes(context, imageMediaId) : null;
-    signatures.push({ ...signature, image });
-  }
-  const record = {
-    title: `${document.title} · ${document.ownerName}`,
-    version: document.version,
-    sha256,
-    signatures,
-    hasSignatureLines: context.signingRulesByKind[document.kind]?.hasSignatureLines ?? false,
-  };
-  const bytes = await renderSignedPdf(context, { bytes: frozenBytes, signatureTop }, record);
-
-  const signedFile = await storePdf(context, document.title, { bytes, signatureTop });
+/** Replaces the signed copy of the current version with one that has all of its signatures. */
+export async function replaceSignedPdf(context: ServiceContext, document: LockedDocument): Promise<void> {
+  const { mediaId, signedMediaId } = await versionRepository.getVersion(context.db, document);
+  const signedFile = await createPendingPdf(context, document, {
+    type: "signedPdf",
+    origin: capturePdfOrigin(context),
+    unsignedMediaId: mediaId,
+    record: {
+      title: `${document.title} · ${document.ownerName}`,
+      version: document.version,
+      hasSignatureLines: context.signingRulesByKind[document.kind]?.hasSignatureLines ?? false,
+    },
+    signatures: await signerRepository.listSignatures(context.db, document),
+  });
   await versionRepository.setSignedMedia(context.db, document, signedFile.mediaId);
   if (signedMediaId) {
     await mediaService.deleteMedia(context, [signedMediaId]);

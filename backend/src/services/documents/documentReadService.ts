@@ -14,6 +14,7 @@ import type { DocumentRow } from "../../repositories/documents/documentRepositor
 import * as signerRepository from "../../repositories/documents/documentSignerRepository";
 import * as versionRepository from "../../repositories/documents/documentVersionRepository";
 import type { ServiceContext } from "../serviceContext";
+import { waitForPendingFile } from "./pendingFileService";
 
 function buildDocument(actor: User, row: DocumentRow, signerRows: signerRepository.SignerRow[]): Document {
   const signers = signerRows.map(({ documentId, imageKey, typedName, sha256, ...signer }) => ({
@@ -50,6 +51,16 @@ export async function getDocument(context: ServiceContext, documentId: string): 
   const [document = null] = await listDocumentsById(context, [documentId]);
   assertFound(document, "Document", documentId);
   return document;
+}
+
+/** Waits for a pending PDF, for a limited time. `context` must have no transaction. */
+export async function getDocumentWithFile(context: ServiceContext, documentId: string): Promise<Document> {
+  const document = await getDocument(context, documentId);
+  if (document.isFileReady) {
+    return document;
+  }
+  await waitForPendingFile(context, document.fileMediaId);
+  return getDocument(context, documentId);
 }
 
 export async function listVersions(context: ServiceContext, documentId: string): Promise<Page<DocumentVersion>> {

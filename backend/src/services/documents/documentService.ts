@@ -6,7 +6,7 @@ import type { LockedDocument, NewDocument } from "../../repositories/documents/d
 import * as signerRepository from "../../repositories/documents/documentSignerRepository";
 import * as versionRepository from "../../repositories/documents/documentVersionRepository";
 import { getSignatureRequestKey, lockDocument, recordDocumentChange } from "./documentChangeService";
-import { storeDocumentFile, type DocumentFile } from "./documentFileService";
+import { createVersionFile, type DocumentFile } from "./documentFileService";
 import { deleteMedia } from "../media/mediaService";
 import { deleteNotifications } from "../notifications/notificationService";
 import type { ServiceContext } from "../serviceContext";
@@ -21,11 +21,29 @@ interface VersionContent {
 type DocumentDetails = Partial<Pick<NewDocument, "kind" | "title" | "isShared" | "expiresAt">>;
 type NewVersionInput = VersionContent & Pick<DocumentDetails, "title" | "expiresAt"> & Partial<SignatureRequest>;
 
-async function storeVersion(context: ServiceContext, document: LockedDocument, content: VersionContent): Promise<void> {
-  const { id, version, title } = document;
-  const storedFile = await storeDocumentFile(context, title, content.file);
-  const newVersion = { ...storedFile, id, version, needsCompletion: content.needsCompletion ?? false };
+async function storeVersion(
+  context: ServiceContext,
+  { id, version }: LockedDocument,
+  file: versionRepository.VersionFile,
+  needsCompletion = false,
+): Promise<void> {
+  const newVersion = { ...file, id, version, needsCompletion };
   await versionRepository.insertVersion(context.db, context.actor, newVersion, context.clock.getCurrentTime());
+}
+
+/** Deletes the `draft` version, and returns the file of the version that replaces it. */
+async function replaceDraftFile(
+  context: ServiceContext,
+  draft: LockedDocument,
+  file: DocumentFile,
+): Promise<versionRepository.VersionFile> {
+  const draftFile = await versionRepository.deleteVersion(context.db, draft);
+  if ("copiedMediaId" in file && file.copiedMediaId === draftFile.mediaId) {
+    return draftFile;
+  }
+  const newFile = await createVersionFile(context, draft, file);
+  await deleteMedia(context, [draftFile.mediaId]);
+  return newFile;
 }
 
 /** Creates a draft, and returns its id. */
@@ -33,7 +51,7 @@ export async function createDocument(context: ServiceContext, input: NewDocument
   const { db, actor, clock } = context;
   const documentId = await documentRepository.insertDocument(db, actor, input, clock.getCurrentTime());
   const document = await lockDocument(context, documentId);
-  await storeVersion(context, document, input);
+  await storeVersion(context, document, await createVersionFile(context, document, input.file), input.needsCompletion);
   const isExport = input.kind === "report" || input.kind === "dose_register";
   await recordDocumentChange(context, isExport ? "document.exported" : "document.created", document);
   return documentId;
@@ -55,13 +73,13 @@ export async function addDocumentVersion(
   await documentRepository.refreshDocumentStatus(db, documentId);
   const document = await lockDocument(context, documentId);
   assertDocumentOpen(document);
-  await storeVersion(context, document, input);
+  const file =
+    previous.status === "draft"
+      ? await replaceDraftFile(context, { ...document, version: previous.version }, input.file)
+      : await createVersionFile(context, document, input.file);
+  await storeVersion(context, document, file, input.needsCompletion);
   await recordDocumentChange(context, "document.revised", document);
 
-  if (previous.status === "draft") {
-    const { mediaId } = await versionRepository.deleteVersion(db, previous);
-    await deleteMedia(context, [mediaId]);
-  }
   const previousSigners = await signerRepository.listSigners(db, [previous], today);
   const signers = input.signers ?? previousSigners.filter((signer) => signer.isEligible).map(({ userId }) => userId);
   if (signers === "guardians" || signers.length > 0) {

@@ -3,11 +3,9 @@ import {
   type DeclineDocumentInput,
   type Document,
   type SignatureInput,
-  type SignatureStrokes,
   type SignDocumentInput,
 } from "@nidelle/contracts";
 import { DomainError } from "../../domainError";
-import { renderSignatureImage } from "../../pdf/documents/signedPdf";
 import { assertDocumentOpen } from "../../policies/documentPolicy";
 import * as documentRepository from "../../repositories/documents/documentRepository";
 import * as signerRepository from "../../repositories/documents/documentSignerRepository";
@@ -17,9 +15,8 @@ import {
   recordDocumentChange,
   sendDocumentNotification,
 } from "./documentChangeService";
-import { storeSignedPdf } from "./documentFileService";
+import { createSignatureImage, replaceSignedPdf } from "./documentFileService";
 import { getDocument } from "./documentReadService";
-import { storeGeneratedMedia } from "../media/mediaService";
 import { markNotificationsRead } from "../notifications/notificationService";
 import type { ServiceContext } from "../serviceContext";
 
@@ -52,17 +49,6 @@ export function assertSignatureNotEmpty(signature: SignatureInput): void {
   }
 }
 
-/** Returns the media id of the image. */
-async function storeSignatureImage(context: ServiceContext, strokes: SignatureStrokes): Promise<string> {
-  const image = await storeGeneratedMedia(context, {
-    purpose: "document",
-    fileName: "signature.png",
-    contentType: "image/png",
-    content: await renderSignatureImage(strokes),
-  });
-  return image.id;
-}
-
 /** A repeated request changes nothing: the first signature stands. */
 export async function signDocument(
   context: ServiceContext,
@@ -86,11 +72,11 @@ export async function signDocument(
     signer: actor,
     signedAt: clock.getCurrentTime(),
     sha256: document.sha256,
-    imageMediaId: input.strokes ? await storeSignatureImage(context, input.strokes) : null,
+    imageMediaId: input.strokes ? await createSignatureImage(context, documentId, input.strokes) : null,
     typedName: input.typedName ?? null,
   });
   await documentRepository.refreshDocumentStatus(db, documentId);
-  await storeSignedPdf(context, lockedDocument);
+  await replaceSignedPdf(context, lockedDocument);
 
   await markNotificationsRead(context, getSignatureRequestKey(document.id));
   await recordDocumentChange(context, "document.signed", lockedDocument);

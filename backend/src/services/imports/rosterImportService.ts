@@ -1,6 +1,6 @@
 import type { CreateAllergyInput, RosterImportOptions, RosterImportResult, RosterImportRow } from "@nidelle/contracts";
 import { DomainError } from "../../domainError";
-import { buildChildKey, parseRoster } from "../../imports/parseRoster";
+import { buildChildKey, type ParsedRoster } from "../../imports/parseRoster";
 import { findExistingAllergy, mergeGuardians, planImport, type FacilityRecords } from "../../imports/planImport";
 import { lockChildrenForWrite } from "../../policies/childPolicy";
 import { lockActiveGroups } from "../../policies/groupPolicy";
@@ -8,6 +8,7 @@ import * as facilityRepository from "../../repositories/facility/facilityReposit
 import * as groupRepository from "../../repositories/facility/groupRepository";
 import * as rosterImportRepository from "../../repositories/imports/rosterImportRepository";
 import * as userRepository from "../../repositories/facility/userRepository";
+import { runWorkerTask } from "../../workers/workerPool";
 import * as allergyService from "../meals/allergyService";
 import { recordAuditEvent } from "../privacy/auditService";
 import * as childContactService from "../children/childContactService";
@@ -26,15 +27,24 @@ interface PreparedImport {
 
 type ChildRow = RosterImportRow & { childId: string };
 
-async function prepareImport(
+/** `context` must have no transaction. */
+export function readRoster(
   context: ServiceContext,
   content: Buffer,
+  options: RosterImportOptions,
+): Promise<ParsedRoster> {
+  const { facility, today } = context;
+  return runWorkerTask(context, "parseRoster", { content, context: { facility, today }, options });
+}
+
+async function prepareImport(
+  context: ServiceContext,
+  roster: ParsedRoster,
   options: RosterImportOptions,
 ): Promise<PreparedImport> {
   if (options.defaultGroupId) {
     await lockActiveGroups(context, [options.defaultGroupId]);
   }
-  const roster = await parseRoster(content, context, options);
   const records: FacilityRecords = {
     facilityName: context.facility.name,
     groups: await groupRepository.listAllGroups(context.db, context),
@@ -134,21 +144,21 @@ async function addDietaryRecords(
 
 export async function previewImport(
   context: ServiceContext,
-  content: Buffer,
+  roster: ParsedRoster,
   options: RosterImportOptions,
 ): Promise<RosterImportResult> {
-  return (await prepareImport(context, content, options)).plan;
+  return (await prepareImport(context, roster, options)).plan;
 }
 
 /** Sends no invitation. */
 export async function importRoster(
   context: ServiceContext,
-  content: Buffer,
+  roster: ParsedRoster,
   options: RosterImportOptions,
 ): Promise<RosterImportResult> {
   // A concurrent import of the same file must see the children that this one creates.
   await facilityRepository.lockFacility(context.db, context.facility.id);
-  const preparedImport = await prepareImport(context, content, options);
+  const preparedImport = await prepareImport(context, roster, options);
   const { plan, records } = preparedImport;
   const { errors, newChildCount, newGuardianCount } = plan;
   if (errors.length > 0) {

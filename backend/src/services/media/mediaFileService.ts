@@ -1,7 +1,9 @@
 import { randomUUID } from "node:crypto";
+import { buffer } from "node:stream/consumers";
 import { addDays, listDates } from "@nidelle/contracts";
 import { DateTime } from "luxon";
 import { z } from "zod";
+import { assertFound } from "../../domainError";
 import * as jobRepository from "../../repositories/operations/jobRepository";
 import * as mediaRepository from "../../repositories/media/mediaRepository";
 import type { StorageKeys } from "../../repositories/media/mediaRepository";
@@ -23,6 +25,13 @@ function buildKeyPrefix(facilityId: string, date: string): string {
 
 export function generateStorageKey({ facility, today }: FacilityContext): string {
   return `${buildKeyPrefix(facility.id, today)}/${randomUUID()}`;
+}
+
+/** The file must not be pending. The caller has checked access to the record that owns the item. */
+export async function readMediaBytes(context: FacilityContext, mediaId: string): Promise<Buffer> {
+  const record = await mediaRepository.findMediaRecord(context.db, context.facility.id, mediaId);
+  assertFound(record, "Media", mediaId);
+  return buffer(await context.fileStorage.readFile(record.storageKey));
 }
 
 function listFileKeys({ storageKey, thumbnailKey }: StorageKeys): string[] {

@@ -1,20 +1,13 @@
-import { randomUUID } from "node:crypto";
-import { Readable } from "node:stream";
+import type { Readable } from "node:stream";
 import { buffer } from "node:stream/consumers";
-import type { AttachmentPurpose, Media, User } from "@nidelle/contracts";
+import type { AttachmentPurpose, Media } from "@nidelle/contracts";
 import type { ByteRange } from "../../adapters/fileStorage";
 import { assertFound, DomainError } from "../../domainError";
 import * as mediaAccessRepository from "../../repositories/media/mediaAccessRepository";
 import * as mediaRepository from "../../repositories/media/mediaRepository";
-import { enqueueFileDeletion, generateStorageKey } from "./mediaFileService";
+import { waitForPendingFile } from "../documents/pendingFileService";
+import { enqueueFileDeletion } from "./mediaFileService";
 import type { FacilityContext, ServiceContext } from "../serviceContext";
-
-interface GeneratedFile {
-  purpose: AttachmentPurpose;
-  fileName: string;
-  contentType: string;
-  content: Uint8Array;
-}
 
 export interface MediaContent {
   media: Media;
@@ -24,12 +17,12 @@ export interface MediaContent {
 async function getReadableItem(
   context: ServiceContext,
   mediaId: string,
-): Promise<{ media: Media; thumbnailKey: string | null }> {
+): Promise<{ media: Media; thumbnailKey: string | null; isPending: boolean }> {
   const record = await mediaRepository.findMediaRecord(context.db, context.facility.id, mediaId);
   assertFound(record, "Media", mediaId);
   const [media = null] = await mediaAccessRepository.listReadableMedia(context.db, context, record.purpose, [mediaId]);
   assertFound(media, "Media", mediaId);
-  return { media, thumbnailKey: record.thumbnailKey };
+  return { media, thumbnailKey: record.thumbnailKey, isPending: record.isPending };
 }
 
 export async function getMedia(context: ServiceContext, mediaId: string): Promise<Media> {
@@ -37,7 +30,11 @@ export async function getMedia(context: ServiceContext, mediaId: string): Promis
 }
 
 export async function getMediaContent(context: ServiceContext, mediaId: string): Promise<MediaContent> {
-  const media = await getMedia(context, mediaId);
+  const item = await getReadableItem(context, mediaId);
+  if (item.isPending && !(await waitForPendingFile(context, mediaId))) {
+    throw new DomainError("PDF_NOT_READY", `The file of media id=${mediaId} is not stored yet`);
+  }
+  const media = item.isPending ? await getMedia(context, mediaId) : item.media;
   return { media, openStream: (range) => context.fileStorage.readFile(media.storageKey, range) };
 }
 
@@ -45,43 +42,6 @@ export async function readThumbnail(context: ServiceContext, mediaId: string): P
   const { thumbnailKey } = await getReadableItem(context, mediaId);
   assertFound(thumbnailKey, "Thumbnail of media", mediaId);
   return buffer(await context.fileStorage.readFile(thumbnailKey));
-}
-
-/** Applies no access rule beyond the facility: the caller has checked access to the record that owns the item. */
-export async function readMediaBytes(context: FacilityContext, mediaId: string): Promise<Buffer> {
-  const record = await mediaRepository.findMediaRecord(context.db, context.facility.id, mediaId);
-  assertFound(record, "Media", mediaId);
-  return buffer(await context.fileStorage.readFile(record.storageKey));
-}
-
-/** Stores bytes that the backend produced, unchanged. The caller references the item in the same transaction. */
-export async function storeGeneratedMedia(
-  context: FacilityContext & { actor?: User },
-  { content, ...description }: GeneratedFile,
-): Promise<Media> {
-  const id = randomUUID();
-  const storageKey = generateStorageKey(context);
-  await context.fileStorage.writeFile(storageKey, Readable.from(Buffer.from(content)));
-  const media = await mediaRepository.insertMedia(context.db, {
-    ...description,
-    id,
-    facilityId: context.facility.id,
-    kind: description.contentType.startsWith("image/") ? "photo" : "document",
-    groupId: null,
-    caption: "",
-    storageKey,
-    thumbnailKey: null,
-    sizeBytes: content.length,
-    durationSeconds: null,
-    uploadSha256: null,
-    createdBy: context.actor?.id ?? null,
-    createdAt: context.clock.getCurrentTime(),
-    date: context.today,
-    isUnattached: false,
-    isUntagged: false,
-  });
-  assertFound(media, "Media", id);
-  return media;
 }
 
 /**

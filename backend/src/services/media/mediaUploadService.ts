@@ -10,6 +10,7 @@ import { assertUploadAllowed } from "../../policies/mediaPolicy";
 import * as mediaAccessRepository from "../../repositories/media/mediaAccessRepository";
 import * as mediaRepository from "../../repositories/media/mediaRepository";
 import type { NewMedia, StoredFile } from "../../repositories/media/mediaRepository";
+import { runWorkerTask } from "../../workers/workerPool";
 import { recordAuditEvent } from "../privacy/auditService";
 import { deleteFiles, generateStorageKey } from "./mediaFileService";
 import { sendNotification } from "../notifications/notificationService";
@@ -79,6 +80,8 @@ export async function uploadMedia(
   await assertUploadAllowed(context, input);
   const originalName = input.fileName ?? upload.originalName;
   const processedUpload = await processUpload({ ...upload, originalName }, MEDIA_KINDS_BY_PURPOSE[input.purpose]);
+  const isSignable = input.purpose === "document" && processedUpload.kind === "document";
+  const isUnreadable = isSignable && !(await runWorkerTask(context, "isReadablePdf", processedUpload.filePath));
   const storedFile = await storeFiles(context, processedUpload);
   const newMedia: NewMedia = {
     ...storedFile,
@@ -93,6 +96,7 @@ export async function uploadMedia(
     date: context.today,
     isUnattached: input.purpose !== "gallery",
     isUntagged: storedFile.kind !== "document" && !hasCompleteTags(input),
+    isUnreadable,
   };
 
   let isRecorded = false;

@@ -1,7 +1,6 @@
 import { MAX_REGISTER_DOSE_COUNT, type CreateDoseRegisterInput, type Document } from "@nidelle/contracts";
 import { DomainError } from "../../domainError";
 import { buildDoseRegisterPdfContent } from "../../pdf/medications/doseRegisterPdf";
-import { renderPdf } from "../../pdf/renderPdf";
 import { lockChildForWrite } from "../../policies/childPolicy";
 import * as childRepository from "../../repositories/children/childRepository";
 import * as doseRepository from "../../repositories/medications/medicationDoseRepository";
@@ -24,13 +23,14 @@ export async function createDoseRegister(context: ServiceContext, input: CreateD
   }
 
   const child = childId ? await childRepository.getChild(db, childId, today) : null;
-  const pdfContent = buildDoseRegisterPdfContent(context, { child, from, to, doses });
+  const register = { child, from, to, doses };
+  const { title, subtitle } = buildDoseRegisterPdfContent(context, { ...register, doses: [] });
   const documentId = await createDocument(context, {
     ownerType: childId ? "child" : "facility",
     ownerId: childId ?? facility.id,
     kind: "dose_register",
-    title: `${pdfContent.title} · ${pdfContent.subtitle}`,
-    file: await renderPdf(context, pdfContent),
+    title: `${title} · ${subtitle}`,
+    file: { content: { template: "doseRegister", data: register } },
   });
   return getDocument(context, documentId);
 }

@@ -18,7 +18,6 @@ import {
   type MedicationChangeKind,
 } from "../../locales/medications/medicationNotifications";
 import { buildMedicationPdfContent } from "../../pdf/medications/medicationPdf";
-import { renderPdf } from "../../pdf/renderPdf";
 import { lockChildForWrite, lockRecordForWrite } from "../../policies/childPolicy";
 import * as childRepository from "../../repositories/children/childRepository";
 import * as medicationRepository from "../../repositories/medications/medicationRepository";
@@ -91,7 +90,7 @@ async function renderAuthorizationContent(
 ): Promise<authorizationService.AuthorizationContent> {
   const child = await childRepository.getChild(context.db, childId, context.today);
   const pdfContent = buildMedicationPdfContent(context, child, terms);
-  return { title: pdfContent.title, expiresAt: terms.endDate, terms: null, file: await renderPdf(context, pdfContent) };
+  return { title: pdfContent.title, expiresAt: terms.endDate, terms: null, file: { content: pdfContent } };
 }
 
 /** Returns the id of the new authorization. */

@@ -21,15 +21,10 @@ import { lockChildForWrite } from "../../policies/childPolicy";
 import * as accidentReportRepository from "../../repositories/paperwork/accidentReportRepository";
 import * as childRepository from "../../repositories/children/childRepository";
 import * as userRepository from "../../repositories/facility/userRepository";
+import { buildGeneratedDocument, type GeneratedDocument } from "../documents/documentFileService";
 import { addDocumentVersion, closeDocument, createDocument } from "../documents/documentService";
 import { sendNotification } from "../notifications/notificationService";
-import {
-  assertCurrentVersion,
-  lockOpenRecord,
-  recordPaperworkChange,
-  renderDocument,
-  type RenderedDocument,
-} from "./paperworkService";
+import { assertCurrentVersion, lockOpenRecord, recordPaperworkChange } from "./paperworkService";
 import type { ServiceContext } from "../serviceContext";
 import { requestSignatures } from "../documents/signatureRequestService";
 
@@ -65,16 +60,16 @@ async function getWitnessName({ db, facility }: ServiceContext, witnessId: strin
 }
 
 /** Throws when `input.at` or `input.witnessId` is invalid. */
-async function renderReport(
+async function buildReportDocument(
   context: ServiceContext,
   input: CreateAccidentReportInput,
   authorName: string,
-): Promise<RenderedDocument> {
+): Promise<GeneratedDocument> {
   const witnessName = await getWitnessName(context, input.witnessId);
   const child = await childRepository.getChild(context.db, input.childId, context.today);
   assertTimeInRange(context, child, input.at);
   const content = buildAccidentPdfContent(context, child, { ...input, witnessName, authorName });
-  return renderDocument(context, content);
+  return buildGeneratedDocument(content);
 }
 
 async function sendReportNotifications(context: ServiceContext, report: AccidentReport): Promise<void> {
@@ -104,7 +99,7 @@ export async function createReport(context: ServiceContext, input: CreateAcciden
 
   const id = input.id ?? randomUUID();
   const documentId = await createDocument(context, {
-    ...(await renderReport(context, input, actor.name)),
+    ...(await buildReportDocument(context, input, actor.name)),
     ownerType: "child",
     ownerId: input.childId,
     kind: "accident",
@@ -139,7 +134,7 @@ export async function updateReport(
     return previousReport;
   }
 
-  const content = await renderReport(context, editedReport, previousReport.authorName);
+  const content = await buildReportDocument(context, editedReport, previousReport.authorName);
   await accidentReportRepository.updateReport(context.db, reportId, details);
   await addDocumentVersion(context, previousReport.documentId, { ...content, signers: "guardians", isSilent: true });
 

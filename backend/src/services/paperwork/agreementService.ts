@@ -2,7 +2,6 @@ import { isDeepStrictEqual } from "node:util";
 import type { Agreement, CreateAgreementInput, Page, PaperworkQuery, UpdateAgreementInput } from "@nidelle/contracts";
 import { assertFound, DomainError } from "../../domainError";
 import { buildAgreementPdfContent } from "../../pdf/paperwork/agreementPdf";
-import { renderPdf } from "../../pdf/renderPdf";
 import { lockChildForWrite } from "../../policies/childPolicy";
 import * as agreementRepository from "../../repositories/paperwork/agreementRepository";
 import * as childRepository from "../../repositories/children/childRepository";
@@ -10,7 +9,6 @@ import * as versionRepository from "../../repositories/documents/documentVersion
 import type { DocumentFile } from "../documents/documentFileService";
 import { addDocumentVersion, closeDocument } from "../documents/documentService";
 import { createHouseholdDocument, getHouseholdMembers } from "./householdRecordService";
-import { readMediaBytes } from "../media/mediaService";
 import { assertCurrentVersion, lockOpenRecord, recordPaperworkChange } from "./paperworkService";
 import type { ServiceContext } from "../serviceContext";
 
@@ -40,7 +38,7 @@ async function getUploadedFile(
     id: agreement.documentId,
     version: agreement.version,
   });
-  return { bytes: await readMediaBytes(context, version.mediaId), signatureTop: null };
+  return { copiedMediaId: version.mediaId };
 }
 
 export async function createAgreement(context: ServiceContext, input: CreateAgreementInput): Promise<Agreement> {
@@ -50,7 +48,7 @@ export async function createAgreement(context: ServiceContext, input: CreateAgre
   const ids = await createHouseholdDocument(context, input, {
     kind: "agreement",
     title: content.title,
-    file: input.isUploaded ? await getUploadedFile(context, input.mediaId) : await renderPdf(context, content),
+    file: input.isUploaded ? await getUploadedFile(context, input.mediaId) : { content },
     buildSource: (agreementId) => ({ screen: "Agreement", params: { agreementId } }),
   });
   await agreementRepository.insertAgreement(context.db, ids, input);
@@ -73,7 +71,7 @@ export async function updateAgreement(
 
   const child = await childRepository.getChild(context.db, agreement.childId, context.today);
   const content = buildAgreementPdfContent(context, child, agreement.guardianName, terms);
-  const file = isUploaded ? await getUploadedFile(context, mediaId, agreement) : await renderPdf(context, content);
+  const file = isUploaded ? await getUploadedFile(context, mediaId, agreement) : { content };
   await agreementRepository.updateAgreement(context.db, agreementId, input);
   await addDocumentVersion(context, agreement.documentId, { title: content.title, file });
   await recordPaperworkChange(context, "agreement.updated", agreement);

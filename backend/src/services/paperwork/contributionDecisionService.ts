@@ -12,9 +12,10 @@ import * as childRepository from "../../repositories/children/childRepository";
 import * as rateRepository from "../../repositories/paperwork/contributionRateRepository";
 import * as contributionRepository from "../../repositories/paperwork/contributionRepository";
 import { createRelatedDocument, getApplication } from "./contributionService";
+import { buildGeneratedDocument } from "../documents/documentFileService";
 import { addDocumentVersion } from "../documents/documentService";
 import { assertSignedByGuardian, findCurrentGuardianship } from "./householdRecordService";
-import { lockOpenRecord, recordPaperworkChange, renderDocument } from "./paperworkService";
+import { lockOpenRecord, recordPaperworkChange } from "./paperworkService";
 import { publishResourceChange } from "../operations/realtimeService";
 import type { ServiceContext } from "../serviceContext";
 import { requestSignatures } from "../documents/signatureRequestService";
@@ -50,10 +51,7 @@ async function issueNotice(
 ): Promise<string> {
   const rate = await getPayableRate(context, decision);
   const child = await childRepository.getChild(context.db, application.childId, context.today);
-  const content = await renderDocument(
-    context,
-    buildDecisionPdfContent(context, child, { application, decision, rate }),
-  );
+  const content = buildGeneratedDocument(buildDecisionPdfContent(context, child, { application, decision, rate }));
   if (application.decisionDocumentId) {
     await addDocumentVersion(context, application.decisionDocumentId, content);
     return application.decisionDocumentId;

@@ -2,22 +2,12 @@
 
 import type { AuditAction, PaperworkRecord } from "@nidelle/contracts";
 import { DomainError } from "../../domainError";
-import { renderPdf, type PdfContent, type RenderedPdf } from "../../pdf/renderPdf";
 import { lockRecordForWrite, type ChildWriteOptions } from "../../policies/childPolicy";
 import { assertDocumentOpen } from "../../policies/documentPolicy";
 import { recordAuditEvent } from "../privacy/auditService";
 import { lockDocument } from "../documents/documentChangeService";
 import { publishResourceChange } from "../operations/realtimeService";
 import type { ServiceContext } from "../serviceContext";
-
-export interface RenderedDocument {
-  title: string;
-  file: RenderedPdf;
-}
-
-export async function renderDocument(context: ServiceContext, content: PdfContent): Promise<RenderedDocument> {
-  return { title: content.title, file: await renderPdf(context, content) };
-}
 
 /** lockRecordForWrite for a record that has a document. Throws when that document is closed. */
 export async function lockOpenRecord<Item extends PaperworkRecord>(

@@ -11,9 +11,10 @@ import { assertFound, DomainError } from "../../domainError";
 import { buildRegistrationPdfContent } from "../../pdf/paperwork/registrationPdf";
 import { lockChildForWrite } from "../../policies/childPolicy";
 import * as registrationRepository from "../../repositories/paperwork/registrationRepository";
+import { buildGeneratedDocument } from "../documents/documentFileService";
 import { addDocumentVersion, closeDocument } from "../documents/documentService";
 import { assertOwnRecordOrManager, createHouseholdDocument, getHouseholdMembers } from "./householdRecordService";
-import { assertCurrentVersion, lockOpenRecord, recordPaperworkChange, renderDocument } from "./paperworkService";
+import { assertCurrentVersion, lockOpenRecord, recordPaperworkChange } from "./paperworkService";
 import { publishResourceChange } from "../operations/realtimeService";
 import { buildPrefilledAnswers } from "./registrationPrefillService";
 import type { ServiceContext } from "../serviceContext";
@@ -38,7 +39,7 @@ export async function createRegistration(
   const answers = await buildPrefilledAnswers(context, child, guardian);
   const form = { answers, guardianName: guardian.name, needsCompletion: true };
   const ids = await createHouseholdDocument(context, input, {
-    ...(await renderDocument(context, buildRegistrationPdfContent(context, form))),
+    ...buildGeneratedDocument(buildRegistrationPdfContent(context, form)),
     kind: "registration",
     needsCompletion: true,
     buildSource: (registrationId) => ({ screen: "Registration", params: { registrationId } }),
@@ -69,7 +70,7 @@ export async function updateRegistration(
     return registration;
   }
 
-  const content = await renderDocument(context, buildRegistrationPdfContent(context, editedRegistration));
+  const content = buildGeneratedDocument(buildRegistrationPdfContent(context, editedRegistration));
   await registrationRepository.updateAnswers(context.db, registrationId, answers);
   await addDocumentVersion(context, registration.documentId, { ...content, needsCompletion });
   await recordPaperworkChange(context, "registration.updated", registration);

@@ -8,6 +8,7 @@ import * as archiveRepository from "../../repositories/privacy/archiveRepository
 import type { ArchiveRow } from "../../repositories/privacy/archiveRepository";
 import * as childRepository from "../../repositories/children/childRepository";
 import { isContentReadable } from "./archiveService";
+import { storePendingFiles } from "../documents/pendingFileService";
 import { sendNotification } from "../notifications/notificationService";
 import { publishResourceChange } from "../operations/realtimeService";
 import type { ServiceContext, SystemContext } from "../serviceContext";
@@ -30,7 +31,16 @@ async function writeArchive(context: ServiceContext, archive: ArchiveRow): Promi
   const { id, childId, storageKey } = archive;
   const { db, fileStorage } = context;
   const scopes = { owner: context, guardian: await buildGuardianContext(context, archive) };
-  const files = await archiveContentRepository.listReadableFiles(db, scopes, childId);
+  let files = await archiveContentRepository.listReadableFiles(db, scopes, childId);
+  // A pending file receives its storage key when it is stored.
+  while (
+    (await storePendingFiles(
+      context,
+      files.map((file) => file.id),
+    )) > 0
+  ) {
+    files = await archiveContentRepository.listReadableFiles(db, scopes, childId);
+  }
   const conversationIds = await archiveContentRepository.listReadableConversationIds(db, scopes, childId);
   const entries = generateEntries(scopes.guardian ?? scopes.owner, { childId, files, conversationIds });
   const sizeBytes = await writeZipFile(fileStorage, storageKey, entries);

@@ -11,13 +11,13 @@ import {
 import { DomainError } from "../../domainError";
 import type { SheetContent } from "../../pdf/reports/attendanceSheetContent";
 import { buildAttendanceSheetPdfContent } from "../../pdf/reports/attendanceSheetPdf";
-import { renderPdf, type RenderedPdf } from "../../pdf/renderPdf";
 import { lockChildForWrite } from "../../policies/childPolicy";
 import * as sheetRepository from "../../repositories/reports/attendanceSheetRepository";
 import type { StoredSheet } from "../../repositories/reports/attendanceSheetRepository";
 import * as signerRepository from "../../repositories/documents/documentSignerRepository";
 import * as settingsRepository from "../../repositories/reports/sheetSettingsRepository";
 import { getSignatureRequestKey, lockDocument } from "../documents/documentChangeService";
+import type { GeneratedDocument } from "../documents/documentFileService";
 import { getDocument } from "../documents/documentReadService";
 import {
   addDocumentVersion,
@@ -47,12 +47,9 @@ function assertValidPayments({ facility }: ServiceContext, content: SheetContent
   }
 }
 
-async function renderSheet(
-  context: ServiceContext,
-  content: SheetContent,
-): Promise<{ title: string; file: RenderedPdf }> {
+function buildSheetDocument(context: ServiceContext, content: SheetContent): GeneratedDocument {
   const pdfContent = buildAttendanceSheetPdfContent(context, content);
-  return { title: `${pdfContent.title} – ${pdfContent.subtitle}`, file: await renderPdf(context, pdfContent) };
+  return { title: `${pdfContent.title} – ${pdfContent.subtitle}`, file: { content: pdfContent } };
 }
 
 function storeSheet({ db, facility }: ServiceContext, documentId: string, content: SheetContent): Promise<void> {
@@ -62,7 +59,7 @@ function storeSheet({ db, facility }: ServiceContext, documentId: string, conten
 
 async function createSheet(context: ServiceContext, content: SheetContent): Promise<Document> {
   const documentId = await createDocument(context, {
-    ...(await renderSheet(context, content)),
+    ...buildSheetDocument(context, content),
     ownerType: "child",
     ownerId: content.childId,
     kind: "attendance_sheet",
@@ -92,7 +89,7 @@ async function updateSheet(context: ServiceContext, sheet: StoredSheet, content:
   }
 
   await storeSheet(context, documentId, content);
-  await addDocumentVersion(context, documentId, { ...(await renderSheet(context, content)), signers: [] });
+  await addDocumentVersion(context, documentId, { ...buildSheetDocument(context, content), signers: [] });
   await updateDocumentDetails(context, documentId, { isShared: false });
   await deleteNotifications(context, getSignatureRequestKey(documentId));
   return getDocument(context, documentId);

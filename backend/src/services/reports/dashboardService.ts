@@ -15,7 +15,6 @@ import {
 } from "@nidelle/contracts";
 import { assertFound } from "../../domainError";
 import { buildDashboardPdfContent } from "../../pdf/reports/dashboardPdf";
-import { renderPdf } from "../../pdf/renderPdf";
 import * as closureRepository from "../../repositories/absences/closureRepository";
 import * as dashboardRepository from "../../repositories/reports/dashboardRepository";
 import type { GroupCapacity } from "../../repositories/reports/dashboardRepository";
@@ -145,7 +144,7 @@ export async function exportDashboard(context: ServiceContext, query: DashboardQ
     ownerId: context.facility.id,
     kind: "report",
     title: `${content.title} – ${content.subtitle}`,
-    file: await renderPdf(context, content),
+    file: { content },
   });
   return getDocument(context, documentId);
 }

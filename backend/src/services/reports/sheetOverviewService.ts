@@ -1,11 +1,12 @@
 import type { ChildSheet, DatePeriod, SheetOverview } from "@nidelle/contracts";
 import { DomainError } from "../../domainError";
-import { mergePdfs } from "../../pdf/pdfFiles";
 import * as sheetRepository from "../../repositories/reports/attendanceSheetRepository";
 import * as batchRepository from "../../repositories/reports/sheetBatchRepository";
+import { mergePdfFiles } from "../../workers/pdfTasks";
 import { recordAuditEvent } from "../privacy/auditService";
 import { listDocumentsById } from "../documents/documentReadService";
-import { readMediaBytes } from "../media/mediaService";
+import { waitForPendingFile } from "../documents/pendingFileService";
+import { readMediaBytes } from "../media/mediaFileService";
 import type { ServiceContext } from "../serviceContext";
 
 async function listChildSheets(context: ServiceContext, period: DatePeriod): Promise<ChildSheet[]> {
@@ -42,10 +43,13 @@ export async function mergeSheets(context: ServiceContext, period: DatePeriod): 
   }
 
   const files: Buffer[] = [];
-  for (const { fileMediaId } of documents) {
+  for (const { id, fileMediaId, isFileReady } of documents) {
+    if (!isFileReady && !(await waitForPendingFile(context, fileMediaId))) {
+      throw new DomainError("PDF_NOT_READY", `The file of document id=${id} is not stored yet`);
+    }
     files.push(await readMediaBytes(context, fileMediaId));
   }
-  const mergedPdf = await mergePdfs(files);
+  const mergedPdf = await mergePdfFiles(context, files);
   await recordAuditEvent(context, {
     action: "attendance_sheets.downloaded",
     recordId: context.facility.id,

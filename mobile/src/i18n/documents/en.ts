@@ -248,6 +248,7 @@ export const en: typeof fr = {
   },
   errors: {
     DOCUMENT_CLOSED: "This document can no longer be signed or changed.",
+    PDF_NOT_READY: "The PDF isn’t ready yet. Everything is saved: try again in a moment.",
     DOCUMENT_FILE_UNREADABLE: "This PDF is damaged or needs a password. Choose another copy.",
     DOCUMENT_INCOMPLETE: "Complete the form before signing it.",
     DOCUMENT_ALREADY_SIGNED: "This document is already signed.",

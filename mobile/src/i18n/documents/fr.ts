@@ -248,6 +248,7 @@ export const fr = {
   },
   errors: {
     DOCUMENT_CLOSED: "Ce document ne peut plus être signé ni modifié.",
+    PDF_NOT_READY: "Le PDF n’est pas encore prêt. Tout est enregistré : réessayez dans un moment.",
     DOCUMENT_FILE_UNREADABLE: "Ce PDF est endommagé ou protégé par un mot de passe. Choisissez une autre copie.",
     DOCUMENT_INCOMPLETE: "Remplissez le formulaire avant de le signer.",
     DOCUMENT_ALREADY_SIGNED: "Ce document est déjà signé.",

@@ -1,0 +1,64 @@
+// Converts a FileSource to bytes. The files that a source depends on must be stored.
+
+import { buffer } from "node:stream/consumers";
+import { assertFound } from "../../domainError";
+import type { PdfSignature } from "../../pdf/documents/signedPdf";
+import type { RenderedPdf } from "../../pdf/pdfContent";
+import * as versionRepository from "../../repositories/documents/documentVersionRepository";
+import type { FileSource, SignedPdfSource } from "../../repositories/documents/pendingFileRepository";
+import { computeFileSha256 } from "../../utils/crypto";
+import { runWorkerTask } from "../../workers/workerPool";
+import { readMediaBytes } from "../media/mediaFileService";
+import type { FacilityContext } from "../serviceContext";
+
+/** Returns the media ids of the files that `source` is rendered from. */
+export function listDependencyIds(source: FileSource): string[] {
+  switch (source.type) {
+    case "copy":
+      return [source.unsignedMediaId];
+    case "signedPdf":
+      return [source.unsignedMediaId, ...source.signatures.flatMap(({ imageMediaId }) => imageMediaId ?? [])];
+    default:
+      return [];
+  }
+}
+
+/** Throws when the stored file differs from the one that the version recorded. */
+async function readUnsignedPdf(context: FacilityContext, mediaId: string): Promise<RenderedPdf & { sha256: string }> {
+  const version = await versionRepository.findVersionByMedia(context.db, mediaId);
+  assertFound(version, "Document version of media", mediaId);
+  const bytes = await readMediaBytes(context, mediaId);
+  const sha256 = await computeFileSha256(bytes);
+  if (sha256 !== version.sha256) {
+    throw new Error(`The stored file of media id=${mediaId} does not have sha256=${version.sha256}`);
+  }
+  return { bytes, sha256, signatureTop: version.signatureTop };
+}
+
+async function renderSignedPdf(context: FacilityContext, source: SignedPdfSource): Promise<Uint8Array> {
+  const { sha256, ...unsignedPdf } = await readUnsignedPdf(context, source.unsignedMediaId);
+  const signatures: PdfSignature[] = [];
+  for (const { imageMediaId, ...signature } of source.signatures) {
+    signatures.push({ ...signature, image: imageMediaId ? await readMediaBytes(context, imageMediaId) : null });
+  }
+  const record = { ...source.record, sha256, signatures };
+  return runWorkerTask(context, "renderSignedPdf", { origin: source.origin, unsignedPdf, record });
+}
+
+export async function renderFile(context: FacilityContext, source: FileSource): Promise<RenderedPdf> {
+  switch (source.type) {
+    case "pdf":
+      return runWorkerTask(context, "renderPdf", { origin: source.origin, source: source.content });
+    case "copy":
+      return readUnsignedPdf(context, source.unsignedMediaId);
+    case "photo": {
+      const photo = await buffer(await context.fileStorage.readFile(source.storageKey));
+      const bytes = await runWorkerTask(context, "convertPhotoToPdf", { origin: source.origin, photo });
+      return { bytes, signatureTop: null };
+    }
+    case "signatureImage":
+      return { bytes: await runWorkerTask(context, "renderSignatureImage", source.strokes), signatureTop: null };
+    case "signedPdf":
+      return { bytes: await renderSignedPdf(context, source), signatureTop: null };
+  }
+}
