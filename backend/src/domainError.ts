@@ -25,12 +25,16 @@ export function assertFound<Value>(value: Value | null, entityName: string, id: 
 
 /**
  * Call it with the record locked. `record` must be what the endpoint returns to this caller, because the error carries
- * it for the app to merge. A request with no `version` is not checked.
+ * it for the app to merge. A request with no `version` is not checked. `currentVersion` is for a part of the record that
+ * has its own version.
  */
-export function assertCurrentVersion(record: { version: number }, version: number | undefined): void {
-  if (version !== undefined && version !== record.version) {
-    throw new DomainError("STALE_VERSION", `The record has version=${record.version}, not version=${version}`, {
-      record,
-    });
+export function assertCurrentVersion(
+  record: { version: number },
+  version: number | undefined,
+  currentVersion = record.version,
+): void {
+  if (version !== undefined && version !== currentVersion) {
+    const message = `The record has version=${currentVersion}, not version=${version}`;
+    throw new DomainError("STALE_VERSION", message, { record });
   }
 }

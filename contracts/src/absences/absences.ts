@@ -1,5 +1,5 @@
 import { z } from "zod";
-import { dateSchema, instantSchema, noteSchema, pageQuerySchema } from "../common";
+import { dateSchema, instantSchema, noteSchema, pageQuerySchema, versionSchema } from "../common";
 import { periodFieldsSchema, datePeriodSchema } from "./datePeriod";
 
 const MAX_BATCH_CHILD_COUNT = 20;
@@ -29,6 +29,7 @@ export const updateAbsenceSchema = z
     kind: z.enum(ABSENCE_KINDS),
     note: noteSchema,
     status: z.enum(ABSENCE_STATUSES),
+    version: versionSchema,
   })
   .partial();
 export type UpdateAbsenceInput = z.infer<typeof updateAbsenceSchema>;
@@ -58,6 +59,7 @@ export const absenceSchema = absenceSummarySchema.extend({
   authorName: z.string().nullable(),
   isEnteredByStaff: z.boolean(),
   createdAt: instantSchema,
+  version: versionSchema,
 });
 export type Absence = z.infer<typeof absenceSchema>;
 

@@ -1,5 +1,5 @@
 import { z } from "zod";
-import { dateSchema, nameSchema, pageQuerySchema } from "../common";
+import { dateSchema, nameSchema, pageQuerySchema, versionSchema } from "../common";
 import { datePeriodSchema } from "./datePeriod";
 
 const MAX_BATCH_CLOSURE_COUNT = 50;
@@ -12,7 +12,9 @@ export const createClosureBatchSchema = z.strictObject({
 });
 export type CreateClosureBatchInput = z.infer<typeof createClosureBatchSchema>;
 
-export const updateClosureSchema = z.strictObject({ from: dateSchema, to: dateSchema, name: nameSchema }).partial();
+export const updateClosureSchema = z
+  .strictObject({ from: dateSchema, to: dateSchema, name: nameSchema, version: versionSchema })
+  .partial();
 export type UpdateClosureInput = z.infer<typeof updateClosureSchema>;
 
 /** Selects the closures that overlap the period; an omitted date is unbounded. */
@@ -22,5 +24,5 @@ export const closureQuerySchema = pageQuerySchema.extend({
 });
 export type ClosureQuery = z.infer<typeof closureQuerySchema>;
 
-export const closureSchema = z.object({ ...createClosureSchema.shape, id: z.uuid() });
+export const closureSchema = z.object({ ...createClosureSchema.shape, id: z.uuid(), version: versionSchema });
 export type Closure = z.infer<typeof closureSchema>;

@@ -69,9 +69,11 @@ export function mergeEdits<Values extends object>(
 
   function mergeFields(base: Fields, local: Fields, remote: Fields, path: string): Fields {
     const keys = Object.keys({ ...local, ...remote });
-    return Object.fromEntries(
-      keys.map((key) => [key, mergeValue(base[key], local[key], remote[key], path ? `${path}.${key}` : key)]),
-    );
+    const entries = keys.map((key) => [
+      key,
+      mergeValue(base[key], local[key], remote[key], path ? `${path}.${key}` : key),
+    ]);
+    return Object.fromEntries(entries.filter(([, value]) => value !== undefined));
   }
 
   function mergeValue(base: unknown, local: unknown, remote: unknown, path: string): unknown {
@@ -95,4 +97,12 @@ export function mergeEdits<Values extends object>(
   }
 
   return { values: mergeValue(baseValues, localValues, remoteValues, "") as Values, conflicts };
+}
+
+/** Returns a value that contains both values of a text or a list, and undefined for any other conflict. */
+export function combineConflictValues({ localValue, remoteValue }: FieldConflict): string | unknown[] | undefined {
+  if (Array.isArray(localValue) && Array.isArray(remoteValue)) {
+    return [...remoteValue, ...localValue.filter((item) => !remoteValue.some((other) => isEqual(item, other)))];
+  }
+  return typeof localValue === "string" && typeof remoteValue === "string" ? `${remoteValue} ${localValue}` : undefined;
 }

@@ -1,5 +1,5 @@
 import { z } from "zod";
-import { createTextSchema, hasUniqueValues, nameSchema, sequenceNumberSchema } from "../common";
+import { createTextSchema, hasUniqueValues, nameSchema, sequenceNumberSchema, versionSchema } from "../common";
 
 export const MAX_CRITERION_COUNT = 100;
 export const MIN_SCALE_LENGTH = 2;
@@ -34,7 +34,7 @@ export const createGridSchema = z.strictObject({
 export type CreateGridInput = z.infer<typeof createGridSchema>;
 
 /** `version` is the version that the client edited. */
-export const updateGridSchema = createGridSchema.extend({ version: z.int32().positive() });
+export const updateGridSchema = createGridSchema.extend({ version: versionSchema });
 export type UpdateGridInput = z.infer<typeof updateGridSchema>;
 
 /** One version of a grid. A version is immutable: an edit stores the next one. */

@@ -1,5 +1,5 @@
 import { z } from "zod";
-import { createTextSchema, dateSchema, getWeekStart, nameSchema, timeSchema } from "../common";
+import { createTextSchema, dateSchema, getWeekStart, nameSchema, timeSchema, versionSchema } from "../common";
 import { domainNameSchema } from "./grids";
 
 export const MAX_DAILY_PLAN_ITEM_COUNT = 20;
@@ -18,7 +18,10 @@ export const createPlanItemSchema = z.strictObject({
 });
 export type CreatePlanItemInput = z.infer<typeof createPlanItemSchema>;
 
-export const updatePlanItemSchema = createPlanItemSchema.omit({ groupId: true }).partial();
+export const updatePlanItemSchema = createPlanItemSchema
+  .omit({ groupId: true })
+  .extend({ version: versionSchema })
+  .partial();
 export type UpdatePlanItemInput = z.infer<typeof updatePlanItemSchema>;
 
 export const weekPlanQuerySchema = z.object({ groupId: z.uuid(), weekStart: weekStartSchema });
@@ -30,6 +33,7 @@ export type CopyWeekPlanInput = z.infer<typeof copyWeekPlanSchema>;
 export const planItemSchema = z.object({
   ...createPlanItemSchema.required().shape,
   id: z.uuid(),
+  version: versionSchema,
 });
 export type PlanItem = z.infer<typeof planItemSchema>;
 

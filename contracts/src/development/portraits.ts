@@ -6,6 +6,7 @@ import {
   getCalendarYear,
   instantSchema,
   pageQuerySchema,
+  versionSchema,
 } from "../common";
 import { signatureFields, singleSignatureMethodCheck } from "../documents/signatures";
 import { domainNameSchema } from "./grids";
@@ -25,7 +26,7 @@ export type CreatePortraitInput = z.infer<typeof createPortraitSchema>;
 
 /** `version` is the version that the client edited. A stored section that `sections` omits keeps its text. */
 export const updatePortraitSchema = z.strictObject({
-  version: z.int32().positive(),
+  version: versionSchema,
   text: portraitTextSchema,
   sections: z.array(z.object({ domain: domainNameSchema, text: portraitTextSchema })).max(MAX_EDITED_SECTION_COUNT),
 });
@@ -33,7 +34,7 @@ export type UpdatePortraitInput = z.infer<typeof updatePortraitSchema>;
 
 /** `version` is the version that the signer read. */
 export const publishPortraitSchema = z
-  .strictObject({ version: z.int32().positive(), ...signatureFields })
+  .strictObject({ version: versionSchema, ...signatureFields })
   .check(singleSignatureMethodCheck);
 export type PublishPortraitInput = z.infer<typeof publishPortraitSchema>;
 
@@ -65,7 +66,7 @@ export const portraitSchema = z.object({
   childFirstName: z.string(),
   childName: z.string(),
   status: portraitStatusSchema,
-  version: z.int(),
+  version: versionSchema,
   /** These three fields are null in a draft. */
   publishedAt: instantSchema.nullable(),
   signerName: z.string().nullable(),

@@ -7,6 +7,7 @@ import {
   pageQuerySchema,
   sequenceNumberSchema,
   timeSchema,
+  versionSchema,
 } from "../common";
 import { documentTitleSchema } from "./documents";
 
@@ -73,7 +74,9 @@ export const createAuthorizationsSchema = z.strictObject({
 });
 export type CreateAuthorizationsInput = z.infer<typeof createAuthorizationsSchema>;
 
-export const updateAuthorizationSchema = createAuthorizationsSchema.pick({ terms: true });
+export const updateAuthorizationSchema = createAuthorizationsSchema
+  .pick({ terms: true })
+  .extend({ version: versionSchema.optional() });
 export type UpdateAuthorizationInput = z.infer<typeof updateAuthorizationSchema>;
 
 export const authorizationQuerySchema = pageQuerySchema.extend({
@@ -95,6 +98,8 @@ export const authorizationSchema = z.object({
   /** Null for a medication, whose own record holds them. */
   terms: authorizationTermsSchema.nullable(),
   documentId: z.uuid(),
+  /** The version of the document. */
+  version: versionSchema,
   isSent: z.boolean(),
   isArchived: z.boolean(),
   /** True while a current guardian has not received the request. */

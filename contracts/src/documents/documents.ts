@@ -1,5 +1,5 @@
 import { z } from "zod";
-import { createTextSchema, instantSchema, pageQuerySchema, sequenceNumberSchema } from "../common";
+import { createTextSchema, instantSchema, pageQuerySchema, sequenceNumberSchema, versionSchema } from "../common";
 import { ROLES } from "../facility/users";
 import { notificationTargetSchema, type NotificationTarget } from "../notifications/targets";
 import { SIGNATURE_METHODS } from "./signatures";
@@ -56,7 +56,7 @@ export type UploadDocumentInput = z.infer<typeof uploadDocumentSchema>;
 
 export const updateDocumentSchema = uploadDocumentSchema
   .pick({ kind: true, title: true, mediaId: true })
-  .extend({ isShared: z.boolean() })
+  .extend({ isShared: z.boolean(), version: versionSchema, detailsVersion: versionSchema })
   .partial();
 export type UpdateDocumentInput = z.infer<typeof updateDocumentSchema>;
 
@@ -136,6 +136,8 @@ export const documentSchema = z.object({
   ownerName: z.string(),
   kind: z.enum(DOCUMENT_KINDS),
   title: z.string(),
+  /** `version` counts the files that signers receive. This also counts the edits that leave the file unchanged. */
+  detailsVersion: versionSchema,
   /** The progress of the signatures. */
   status: documentStatusSchema,
   /** What users see: `status`, unless a signer declined or the document is closed. */

@@ -1,6 +1,6 @@
 import { IANAZone } from "luxon";
 import { z } from "zod";
-import { createTextSchema, dateSchema, nameSchema, phoneSchema, timeSchema, WEEKDAYS } from "../common";
+import { createTextSchema, dateSchema, nameSchema, phoneSchema, timeSchema, versionSchema, WEEKDAYS } from "../common";
 
 export const REGIONS = ["na", "eu"] as const;
 export type Region = (typeof REGIONS)[number];
@@ -40,6 +40,7 @@ export const facilitySettingsSchema = z.strictObject({
 export const updateFacilitySchema = facilitySettingsSchema.partial().extend({
   /** The first day of `openWeekdays`: today by default, or earlier. */
   effectiveDate: dateSchema.optional(),
+  version: versionSchema.optional(),
 });
 export type UpdateFacilityInput = z.infer<typeof updateFacilitySchema>;
 
@@ -48,5 +49,6 @@ export const facilitySchema = z.object({
   id: z.uuid(),
   region: z.enum(REGIONS),
   pastOpenWeekdays: z.array(z.object({ value: z.array(z.enum(WEEKDAYS)), endDate: dateSchema })),
+  version: versionSchema,
 });
 export type Facility = z.infer<typeof facilitySchema>;

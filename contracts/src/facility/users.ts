@@ -1,5 +1,13 @@
 import { z } from "zod";
-import { dateSchema, describeDateRangeIssue, emailSchema, nameSchema, pageQuerySchema, phoneSchema } from "../common";
+import {
+  dateSchema,
+  describeDateRangeIssue,
+  emailSchema,
+  nameSchema,
+  pageQuerySchema,
+  phoneSchema,
+  versionSchema,
+} from "../common";
 import { LANGUAGES } from "./facility";
 
 export const STAFF_ROLES = ["manager", "educator"] as const;
@@ -17,7 +25,7 @@ export const createUserSchema = z.strictObject({
 });
 export type CreateUserInput = z.infer<typeof createUserSchema>;
 
-export const updateUserSchema = createUserSchema.partial();
+export const updateUserSchema = createUserSchema.extend({ version: versionSchema }).partial();
 export type UpdateUserInput = z.infer<typeof updateUserSchema>;
 
 export const userQuerySchema = pageQuerySchema.extend({ role: z.enum(ROLES).optional() });
@@ -48,6 +56,7 @@ export const userSchema = z.object({
   groupIds: z.array(z.uuid()),
   /** The kitchen permission. A manager does not need it: see isMealManager. */
   canManageMeals: z.boolean().default(false),
+  version: versionSchema,
 });
 export type User = z.infer<typeof userSchema>;
 

@@ -3,12 +3,12 @@ import type { Endpoint } from "../endpoint";
 import { ROLES, STAFF_ROLES } from "../facility/users";
 import {
   createLogbookCommentSchema,
-  logbookCommentBodySchema,
   logbookCommentSchema,
   logbookEntryQuerySchema,
   logbookEntrySchema,
   logbookOverviewSchema,
   logbookThreadKeySchema,
+  updateLogbookCommentSchema,
 } from "./entries";
 import { deleteLogbookItemQuerySchema, logbookItemSchema, saveLogbookItemSchema } from "./items";
 import { logbookTemplateSchema } from "./template";
@@ -85,7 +85,7 @@ export const logbookEndpoints = {
     path: "/logbook-comments/:id",
     roles: ROLES,
     params: idParamsSchema,
-    body: logbookCommentBodySchema,
+    body: updateLogbookCommentSchema,
     response: logbookCommentSchema,
     resource: "logbook",
   },

@@ -1,5 +1,5 @@
 import { z } from "zod";
-import { dateSchema, instantSchema, noteSchema } from "../common";
+import { dateSchema, instantSchema, noteSchema, versionSchema } from "../common";
 import { logbookItemSchema } from "./items";
 
 export const logbookEntryQuerySchema = z.object({ childId: z.uuid(), date: dateSchema.optional() });
@@ -11,6 +11,9 @@ export type LogbookThreadKey = z.infer<typeof logbookThreadKeySchema>;
 
 export const logbookCommentBodySchema = z.strictObject({ body: noteSchema.min(1) });
 export type LogbookCommentBody = z.infer<typeof logbookCommentBodySchema>;
+
+export const updateLogbookCommentSchema = logbookCommentBodySchema.extend({ version: versionSchema.optional() });
+export type UpdateLogbookCommentInput = z.infer<typeof updateLogbookCommentSchema>;
 
 /** `guardianId` defaults to the caller, so only a staff reply needs it. */
 export const createLogbookCommentSchema = logbookThreadKeySchema
@@ -29,6 +32,7 @@ export const logbookCommentSchema = z.object({
   editedAt: instantSchema.nullable(),
   /** True for a guardian's comment until a staff member replies or marks the thread as read. */
   isUnread: z.boolean(),
+  version: versionSchema,
 });
 export type LogbookComment = z.infer<typeof logbookCommentSchema>;
 

@@ -1,6 +1,9 @@
 import { z } from "zod";
-import { createTextSchema, dateSchema, instantSchema, noteSchema } from "../common";
+import { createTextSchema, dateSchema, instantSchema, noteSchema, versionSchema } from "../common";
 import { logbookSectionSchema, type LogbookSection } from "./template";
+
+/** The `version` that a device sends for an item that it has not read from the server. */
+export const NEW_LOGBOOK_ITEM_VERSION = 0;
 
 /** One recorded value. */
 export const logbookItemSchema = z.object({
@@ -18,6 +21,7 @@ export const logbookItemSchema = z.object({
   /** The user who last saved the item. */
   authorId: z.uuid(),
   authorName: z.string(),
+  version: versionSchema,
 });
 export type LogbookItem = z.infer<typeof logbookItemSchema>;
 
@@ -31,10 +35,19 @@ export const saveLogbookItemSchema = z.strictObject({
   endAt: instantSchema.nullable().default(null),
   value: noteSchema.default(""),
   note: logbookItemNoteSchema.default(""),
+  version: z.int32().min(NEW_LOGBOOK_ITEM_VERSION).optional(),
+  /** The item applies a value to a whole group. It is not stored if the child has one in a once-a-day section. */
+  isGroupValue: z.boolean().optional(),
   /** The device time of the write. It is read only with `recordedOffline`. */
   recordedAt: instantSchema.optional(),
 });
 export type SaveLogbookItemInput = z.infer<typeof saveLogbookItemSchema>;
+
+/** Returns the request body that saves the item as it is. */
+export function getLogbookItemEdit(item: LogbookItem): SaveLogbookItemInput {
+  const { childId, templateVersion, section, at, endAt, value, note, version } = item;
+  return { childId, templateVersion, sectionId: section.id, at, endAt, value, note, version };
+}
 
 export const deleteLogbookItemQuerySchema = z.object({ childId: z.uuid().toLowerCase() });
 

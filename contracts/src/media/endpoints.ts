@@ -2,11 +2,11 @@ import { createPageSchema, idParamsSchema } from "../common";
 import type { Endpoint } from "../endpoint";
 import { ROLES, STAFF_ROLES } from "../facility/users";
 import {
-  galleryItemSchema,
   galleryQuerySchema,
   markGalleryReadSchema,
   mediaDetailsSchema,
   taggingOptionsSchema,
+  updateGalleryItemSchema,
 } from "./gallery";
 import { mediaSchema, uploadMediaSchema } from "./media";
 
@@ -60,7 +60,7 @@ export const mediaEndpoints = {
     path: "/media/:id/metadata",
     roles: STAFF_ROLES,
     params: idParamsSchema,
-    body: galleryItemSchema,
+    body: updateGalleryItemSchema,
     response: mediaDetailsSchema,
     resource: "media",
   },

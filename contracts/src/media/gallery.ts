@@ -1,5 +1,5 @@
 import { z } from "zod";
-import { dateSchema, pageQuerySchema } from "../common";
+import { dateSchema, pageQuerySchema, versionSchema } from "../common";
 import { captionSchema, hasCompleteTags, INCOMPLETE_TAGS_ISSUE, mediaSchema, taggedChildIdsSchema } from "./media";
 
 export const mediaDetailsSchema = mediaSchema.extend({
@@ -11,6 +11,7 @@ export const mediaDetailsSchema = mediaSchema.extend({
   /** Only the tagged children to whom the reader has access. */
   childIds: z.array(z.uuid()),
   canEdit: z.boolean(),
+  version: versionSchema,
 });
 export type MediaDetails = z.infer<typeof mediaDetailsSchema>;
 
@@ -49,6 +50,9 @@ export const galleryItemSchema = z
   })
   .refine(hasCompleteTags, INCOMPLETE_TAGS_ISSUE);
 export type GalleryItemInput = z.infer<typeof galleryItemSchema>;
+
+export const updateGalleryItemSchema = galleryItemSchema.safeExtend({ version: versionSchema.optional() });
+export type UpdateGalleryItemInput = z.infer<typeof updateGalleryItemSchema>;
 
 /** Marks `mediaId` and every earlier item as seen, for one child or for all of the guardian's children. */
 export const markGalleryReadSchema = z.strictObject({ mediaId: z.uuid(), childId: z.uuid().optional() });

@@ -1,5 +1,5 @@
 import { z } from "zod";
-import { createTextSchema, instantSchema, pageQuerySchema } from "../common";
+import { createTextSchema, instantSchema, pageQuerySchema, versionSchema } from "../common";
 import { ROLES } from "../facility/users";
 import { messageSchema } from "./messages";
 
@@ -33,7 +33,9 @@ export const createConversationSchema = z
   .refine(hasRequiredChild, MISSING_CHILD_ISSUE);
 export type CreateConversationInput = z.infer<typeof createConversationSchema>;
 
-export const updateConversationSchema = z.strictObject({ title: titleSchema, isArchived: z.boolean() }).partial();
+export const updateConversationSchema = z
+  .strictObject({ title: titleSchema, isArchived: z.boolean(), version: versionSchema })
+  .partial();
 export type UpdateConversationInput = z.infer<typeof updateConversationSchema>;
 
 export const conversationQuerySchema = pageQuerySchema.extend({
@@ -70,5 +72,7 @@ export const conversationSchema = z.object({
   lastActivityAt: instantSchema,
   unreadCount: z.int(),
   isArchived: z.boolean(),
+  /** The version of `title`. */
+  version: versionSchema,
 });
 export type Conversation = z.infer<typeof conversationSchema>;

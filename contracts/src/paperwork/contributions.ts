@@ -1,5 +1,13 @@
 import { z } from "zod";
-import { addDays, createTextSchema, dateSchema, describeDateRangeIssue, getCalendarYear, noteSchema } from "../common";
+import {
+  addDays,
+  createTextSchema,
+  dateSchema,
+  describeDateRangeIssue,
+  getCalendarYear,
+  noteSchema,
+  versionSchema,
+} from "../common";
 import { amountCentsSchema } from "./money";
 import { addressSchema, householdRecordSchema, householdSchema, recordVersionSchema } from "./records";
 
@@ -60,6 +68,15 @@ export const contributionDecisionSchema = z
   });
 export type ContributionDecision = z.infer<typeof contributionDecisionSchema>;
 
+/** 0 until the application has a decision. A decision does not change the application's `version`. */
+const decisionVersionSchema = z.int32().min(0);
+
+export const saveContributionDecisionSchema = contributionDecisionSchema.safeExtend({
+  version: versionSchema.optional(),
+  decisionVersion: decisionVersionSchema.optional(),
+});
+export type SaveContributionDecisionInput = z.infer<typeof saveContributionDecisionSchema>;
+
 export const createContributionAttachmentSchema = z.strictObject({
   kind: z.enum(CONTRIBUTION_ATTACHMENT_KINDS),
   /** The caller's upload with the purpose `document`. */
@@ -82,6 +99,7 @@ export const contributionApplicationSchema = householdRecordSchema.extend({
   attachments: z.array(contributionAttachmentSchema),
   decision: contributionDecisionSchema.nullable(),
   decisionDocumentId: z.uuid().nullable(),
+  decisionVersion: decisionVersionSchema,
 });
 export type ContributionApplication = z.infer<typeof contributionApplicationSchema>;
 
@@ -92,6 +110,12 @@ export const contributionRateValuesSchema = z.strictObject({
 });
 export type ContributionRateValues = z.infer<typeof contributionRateValuesSchema>;
 
+/** The `version` of a year for which the facility has saved no rate. */
+export const DEFAULT_RATE_VERSION = 1;
+
+export const saveContributionRateSchema = contributionRateValuesSchema.extend({ version: versionSchema.optional() });
+export type SaveContributionRateInput = z.infer<typeof saveContributionRateSchema>;
+
 export const contributionYearSchema = z.int().min(2000).max(2199);
 export const contributionYearParamsSchema = z.object({ year: z.coerce.number().pipe(contributionYearSchema) });
 
@@ -101,6 +125,7 @@ export const contributionRateSchema = z.object({
   year: z.int(),
   /** False for a rate that ships with Nidelle. */
   isCustom: z.boolean(),
+  version: versionSchema,
 });
 export type ContributionRate = z.infer<typeof contributionRateSchema>;
 

@@ -11,13 +11,13 @@ import { agreementSchema, createAgreementSchema, updateAgreementSchema } from ".
 import {
   contributionApplicationSchema,
   contributionAttachmentParamsSchema,
-  contributionDecisionSchema,
   contributionRateSchema,
-  contributionRateValuesSchema,
   contributionUsageSchema,
   contributionYearParamsSchema,
   createContributionAttachmentSchema,
   createContributionSchema,
+  saveContributionDecisionSchema,
+  saveContributionRateSchema,
   updateContributionSchema,
 } from "./contributions";
 import { HOUSEHOLD_RECORD_ROLES, paperworkQuerySchema, recordVersionSchema } from "./records";
@@ -239,7 +239,7 @@ export const paperworkEndpoints = {
     path: "/contributions/:id/decision",
     roles: ["manager"],
     params: idParamsSchema,
-    body: contributionDecisionSchema,
+    body: saveContributionDecisionSchema,
     response: contributionApplicationSchema,
     resource: "documents",
   },
@@ -271,7 +271,7 @@ export const paperworkEndpoints = {
     path: "/contribution-rates/:year",
     roles: ["manager"],
     params: contributionYearParamsSchema,
-    body: contributionRateValuesSchema,
+    body: saveContributionRateSchema,
     response: contributionRateSchema,
     resource: "documents",
   },

@@ -1,5 +1,5 @@
 import { z } from "zod";
-import { createTextSchema, pageQuerySchema, sequenceNumberSchema } from "../common";
+import { createTextSchema, pageQuerySchema, sequenceNumberSchema, versionSchema } from "../common";
 import { DOCUMENT_STATES, MAX_DOCUMENT_SEARCH_LENGTH } from "../documents/documents";
 import type { User } from "../facility/users";
 
@@ -16,7 +16,7 @@ export const paperworkQuerySchema = pageQuerySchema.extend({
 export type PaperworkQuery = z.infer<typeof paperworkQuerySchema>;
 
 /** The `version` of the record that the caller last read. Any other value is rejected with STALE_VERSION. */
-export const recordVersionSchema = z.strictObject({ version: z.int32().min(1) });
+export const recordVersionSchema = z.strictObject({ version: versionSchema });
 export type RecordVersion = z.infer<typeof recordVersionSchema>;
 
 /** A child's record that is signed through one document. It has that document's state, version and readers. */

@@ -8,7 +8,12 @@ import {
   requestArchiveSchema,
 } from "./archives";
 import { auditActorSchema, auditEventQuerySchema, auditEventSchema } from "./auditEvents";
-import { childRetentionSchema, deleteAccountSchema, retentionPolicySchema } from "./erasure";
+import {
+  childRetentionSchema,
+  deleteAccountSchema,
+  retentionPolicySchema,
+  updateRetentionPolicySchema,
+} from "./erasure";
 
 export const privacyEndpoints = {
   getArchive: {
@@ -75,7 +80,7 @@ export const privacyEndpoints = {
     method: "PUT",
     path: "/retention-policy",
     roles: ["manager"],
-    body: retentionPolicySchema,
+    body: updateRetentionPolicySchema,
     response: retentionPolicySchema,
     resource: "retention",
   },

@@ -1,6 +1,6 @@
 import { z } from "zod";
 import { changePasswordSchema } from "../accounts/auth";
-import { dateSchema, instantSchema } from "../common";
+import { dateSchema, instantSchema, versionSchema } from "../common";
 import type { DocumentKind } from "../documents/documents";
 
 /** The number of days after a child's last enrolled day on which the guardians still have access. */
@@ -13,8 +13,12 @@ export const REGISTER_DOCUMENT_KINDS: readonly DocumentKind[] = ["accident", "at
 
 export const retentionPolicySchema = z.strictObject({
   retentionYears: z.int().min(MIN_RETENTION_YEARS).max(MAX_RETENTION_YEARS),
+  version: versionSchema,
 });
 export type RetentionPolicy = z.infer<typeof retentionPolicySchema>;
+
+export const updateRetentionPolicySchema = retentionPolicySchema.partial({ version: true });
+export type UpdateRetentionPolicyInput = z.infer<typeof updateRetentionPolicySchema>;
 
 export const deleteAccountSchema = z.strictObject({ password: changePasswordSchema.shape.currentPassword });
 export type DeleteAccountInput = z.infer<typeof deleteAccountSchema>;

@@ -1,6 +1,6 @@
 import { z } from "zod";
 import { periodFieldsSchema } from "../absences/datePeriod";
-import { createTextSchema, dateSchema, describeDateRangeIssue } from "../common";
+import { createTextSchema, dateSchema, describeDateRangeIssue, versionSchema } from "../common";
 import { documentSchema, type Document } from "../documents/documents";
 import { signatureFields, singleSignatureMethodCheck } from "../documents/signatures";
 import type { Facility } from "../facility/facility";
@@ -67,11 +67,14 @@ export const startSheetBatchSchema = sheetPeriodSchema
   .check(singleSignatureMethodCheck);
 export type StartSheetBatchInput = z.infer<typeof startSheetBatchSchema>;
 
-export const updateSheetSettingsSchema = z.strictObject({ coordinatingOffice: createTextSchema(120) });
+export const updateSheetSettingsSchema = z.strictObject({
+  coordinatingOffice: createTextSchema(120),
+  version: versionSchema.optional(),
+});
 export type UpdateSheetSettingsInput = z.infer<typeof updateSheetSettingsSchema>;
 
 export const sheetSettingsSchema = z.object({
-  ...updateSheetSettingsSchema.shape,
+  ...updateSheetSettingsSchema.required().shape,
   /** The period that the sheet screens open with. */
   defaultPeriod: periodFieldsSchema,
 });

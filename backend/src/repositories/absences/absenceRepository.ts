@@ -12,7 +12,7 @@ interface NewAbsence extends CreateAbsenceInput {
 }
 
 const ABSENCE_COLUMNS = sql`
-  id, child_id, start_date AS "from", end_date AS "to", kind, status, note, author_id, created_at,
+  id, child_id, start_date AS "from", end_date AS "to", kind, status, note, author_id, created_at, version,
   (SELECT first_name FROM children WHERE children.id = child_id),
   (SELECT last_name FROM children WHERE children.id = child_id),
   (SELECT name FROM users WHERE users.id = author_id) AS author_name,
@@ -68,8 +68,9 @@ export function insertAbsence(db: DatabaseClient, absence: NewAbsence): Promise<
     RETURNING ${ABSENCE_COLUMNS}`);
 }
 
-export async function updateAbsence(db: DatabaseClient, { id, from, to, kind, status, note }: Absence): Promise<void> {
-  await db.executeStatement(sql`
-    UPDATE absences SET start_date = ${from}, end_date = ${to}, kind = ${kind}, status = ${status}, note = ${note}
-    WHERE id = ${id}`);
+export function updateAbsence(db: DatabaseClient, { id, from, to, kind, status, note }: Absence): Promise<Absence> {
+  return db.queryRow(sql`
+    UPDATE absences
+    SET start_date = ${from}, end_date = ${to}, kind = ${kind}, status = ${status}, note = ${note}, version = version + 1
+    WHERE id = ${id} RETURNING ${ABSENCE_COLUMNS}`);
 }

@@ -3,7 +3,7 @@ import sql, { empty, type Sql } from "sql-template-tag";
 import type { DatabaseClient } from "../../db/databaseClient";
 import { queryPage } from "../../db/pagination";
 
-const CLOSURE_COLUMNS = sql`id, name, start_date AS "from", end_date AS "to"`;
+const CLOSURE_COLUMNS = sql`id, name, start_date AS "from", end_date AS "to", version`;
 
 function selectClosures(facilityId: string, { from, to }: Partial<DatePeriod>): Sql {
   return sql`
@@ -32,9 +32,10 @@ export function insertClosure(db: DatabaseClient, facilityId: string, input: Cre
     RETURNING ${CLOSURE_COLUMNS}`);
 }
 
-export async function updateClosure(db: DatabaseClient, { id, name, from, to }: Closure): Promise<void> {
-  await db.executeStatement(sql`
-    UPDATE closures SET name = ${name}, start_date = ${from}, end_date = ${to} WHERE id = ${id}`);
+export function updateClosure(db: DatabaseClient, { id, name, from, to }: Closure): Promise<Closure> {
+  return db.queryRow(sql`
+    UPDATE closures SET name = ${name}, start_date = ${from}, end_date = ${to}, version = version + 1
+    WHERE id = ${id} RETURNING ${CLOSURE_COLUMNS}`);
 }
 
 export async function deleteClosure(db: DatabaseClient, closureId: string): Promise<void> {

@@ -16,7 +16,7 @@ import { selectAccessibleChildIds, type AccessScope } from "../children/accessRe
 type NewObservation = Pick<Observation, "id" | "childId" | "gridId" | "gridVersion" | "scores" | "notes" | "at">;
 
 const SELECT_OBSERVATIONS = sql`
-  SELECT observations.id, child_id, observations.grid_id, grid_version, scores, notes, author_id, at,
+  SELECT observations.id, child_id, observations.grid_id, grid_version, scores, notes, author_id, at, observations.version,
     versions.name AS grid_name, versions.criteria, users.name AS author_name,
     ARRAY(SELECT media_id FROM observation_media WHERE observation_id = observations.id ORDER BY sort_index) AS media_ids
   FROM observations
@@ -93,7 +93,9 @@ export async function updateObservation(
   { scores, notes, at }: UpdateObservationInput,
 ): Promise<void> {
   const assignments = buildAssignments({ scores: scores && JSON.stringify(scores), notes, at });
-  await db.executeStatement(sql`UPDATE observations SET ${assignments} WHERE id = ${observationId}`);
+  await db.executeStatement(
+    sql`UPDATE observations SET ${assignments}, version = version + 1 WHERE id = ${observationId}`,
+  );
 }
 
 export async function replaceObservationMedia(

@@ -9,8 +9,9 @@ import {
   selectActiveAssignments,
   type AccessScope,
 } from "../children/accessRepository";
+import { GROUP_COLUMNS } from "../facility/groupRepository";
 
-const PLAN_ITEM_COLUMNS = sql`id, group_id, date, time, title, objective, domain`;
+const PLAN_ITEM_COLUMNS = sql`id, group_id, date, time, title, objective, domain, version`;
 
 /** Selects the groups whose plan the actor can access: for a guardian, each child's current, next or last group. */
 function selectPlanGroups(scope: AccessScope): Sql {
@@ -27,7 +28,7 @@ function selectPlanGroups(scope: AccessScope): Sql {
           AND later.start_date <= ${today}))`,
   };
   return sql`
-    SELECT id, facility_id, name, room, capacity FROM groups
+    SELECT ${GROUP_COLUMNS} FROM groups
     WHERE facility_id = ${actor.facilityId} AND archived_at IS NULL ${roleConditions[actor.role]}`;
 }
 
@@ -92,7 +93,8 @@ export function updatePlanItem(
   { date, time, title, objective, domain }: UpdatePlanItemInput,
 ): Promise<PlanItem> {
   const assignments = buildAssignments({ date, time, title, objective, domain });
-  return db.queryRow(sql`UPDATE plan_items SET ${assignments} WHERE id = ${itemId} RETURNING ${PLAN_ITEM_COLUMNS}`);
+  return db.queryRow(sql`
+    UPDATE plan_items SET ${assignments}, version = version + 1 WHERE id = ${itemId} RETURNING ${PLAN_ITEM_COLUMNS}`);
 }
 
 export async function deletePlanItem(db: DatabaseClient, itemId: string): Promise<void> {

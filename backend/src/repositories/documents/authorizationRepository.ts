@@ -23,7 +23,7 @@ function selectReadableAuthorizations(scope: AccessScope): Sql {
       ) AS has_guardian_without_request,
       requests.kind = 'photo' AND requests.status = 'signed'
         AND NOT ${buildPhotoConsentCondition(sql`requests.child_id`, scope.today)} AS is_overridden,
-      withdrawal.name AS withdrawn_by_name, withdrawal.responded_at AS withdrawn_at
+      withdrawal.name AS withdrawn_by_name, withdrawal.responded_at AS withdrawn_at, documents.current_version AS version
     FROM (${selectAuthorizationsWithStatus(scope.today)}) AS requests
     JOIN documents ON documents.facility_id = requests.facility_id AND documents.id = requests.document_id
     JOIN children ON children.id = requests.child_id

@@ -65,7 +65,7 @@ function selectReadableDocuments(scope: AccessScope): Sql {
     SELECT documents.id, documents.sequence_number, documents.facility_id, documents.owner_type,
       ${OWNER_ID} AS owner_id, ${OWNER_NAME} AS owner_name, documents.kind, documents.title, documents.status,
       CASE WHEN latest.version < documents.current_version THEN 'outdated' ELSE ${buildDocumentState(scope.today)} END
-        AS state,
+        AS state, documents.details_version,
       documents.is_shared, documents.source, documents.created_by, documents.created_at, latest.version, latest.sha256,
       latest.needs_completion, coalesce(latest.signed_media_id, latest.media_id) AS file_media_id,
       NOT EXISTS (SELECT FROM pending_files WHERE media_id = coalesce(latest.signed_media_id, latest.media_id))
@@ -175,7 +175,8 @@ export async function updateDocument(db: DatabaseClient, documentId: string, cha
     revoked_at: changes.revokedAt,
     archived_at: changes.archivedAt,
   });
-  await db.executeStatement(sql`UPDATE documents SET ${assignments} WHERE id = ${documentId}`);
+  await db.executeStatement(sql`
+    UPDATE documents SET ${assignments}, details_version = details_version + 1 WHERE id = ${documentId}`);
 }
 
 /** A former guardian's signature no longer grants an authorization. It remains valid on any other document. */

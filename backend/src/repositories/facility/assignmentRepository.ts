@@ -12,7 +12,9 @@ export async function replaceUndatedAssignments(db: DatabaseClient, user: User, 
 }
 
 export async function deleteGroupAssignments(db: DatabaseClient, groupId: string): Promise<void> {
-  await db.executeStatement(sql`DELETE FROM staff_assignments WHERE group_id = ${groupId}`);
+  await db.executeStatement(sql`
+    WITH deleted AS (DELETE FROM staff_assignments WHERE group_id = ${groupId} RETURNING user_id)
+    UPDATE users SET version = version + 1 WHERE id IN (SELECT user_id FROM deleted)`);
 }
 
 export function insertSubstitution(

@@ -16,7 +16,7 @@ export const FACILITY_JSON = sql`json_build_object(
   'expectedArrivalTime', to_char(facilities.expected_arrival_time, 'HH24:MI'),
   'isMissingChildAlertEnabled', facilities.is_missing_child_alert_enabled,
   'missingChildDelayMinutes', facilities.missing_child_delay_minutes,
-  'attendanceStartDate', facilities.attendance_start_date)`;
+  'attendanceStartDate', facilities.attendance_start_date, 'version', facilities.version)`;
 
 export async function insertFacility(db: DatabaseClient, input: NewFacility): Promise<Facility> {
   const { facility } = await db.queryRow<{ facility: Facility }>(sql`
@@ -63,6 +63,6 @@ export async function updateFacility(
     missing_child_delay_minutes: input.missingChildDelayMinutes,
     attendance_start_date: input.attendanceStartDate,
   });
-  await db.executeStatement(sql`UPDATE facilities SET ${assignments} WHERE id = ${facilityId}`);
+  await db.executeStatement(sql`UPDATE facilities SET ${assignments}, version = version + 1 WHERE id = ${facilityId}`);
   return getFacility(db, facilityId);
 }

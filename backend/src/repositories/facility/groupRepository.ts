@@ -11,7 +11,7 @@ export interface CapacityHistory {
   pastCapacities: PastValue<number>[];
 }
 
-const GROUP_COLUMNS = sql`id, facility_id, name, room, capacity`;
+export const GROUP_COLUMNS = sql`id, facility_id, name, room, capacity, version`;
 
 /** Staff see every group, because any room can be a transfer destination. A guardian sees their children's. */
 function selectVisibleGroups(scope: AccessScope): Sql {
@@ -45,9 +45,13 @@ export function insertGroups(db: DatabaseClient, facilityId: string, inputs: Cre
     RETURNING ${GROUP_COLUMNS}`);
 }
 
-export function lockGroup(db: DatabaseClient, facilityId: string, groupId: string): Promise<CapacityHistory | null> {
+export function lockGroup(
+  db: DatabaseClient,
+  facilityId: string,
+  groupId: string,
+): Promise<(Group & CapacityHistory) | null> {
   return db.queryOptionalRow(sql`
-    SELECT capacity, past_capacities FROM groups
+    SELECT ${GROUP_COLUMNS}, past_capacities FROM groups
     WHERE facility_id = ${facilityId} AND id = ${groupId} AND archived_at IS NULL
     FOR NO KEY UPDATE`);
 }
@@ -63,7 +67,9 @@ export function updateGroup(
     capacity: input.capacity,
     past_capacities: input.pastCapacities && JSON.stringify(input.pastCapacities),
   });
-  return db.queryRow(sql`UPDATE groups SET ${assignments} WHERE id = ${groupId} RETURNING ${GROUP_COLUMNS}`);
+  return db.queryRow(
+    sql`UPDATE groups SET ${assignments}, version = version + 1 WHERE id = ${groupId} RETURNING ${GROUP_COLUMNS}`,
+  );
 }
 
 /** Counts the children who are enrolled in the group on or after `date`, or located in its room on `date`. */

@@ -10,7 +10,7 @@ type UserChanges = UpdateUserInput & Partial<Pick<User, "authId" | "status" | "p
 
 export const USER_COLUMNS = sql`
   users.id, users.auth_id, users.facility_id, users.role, users.name, users.email, users.phone, users.language,
-  users.push_enabled, users.status, users.can_manage_meals,
+  users.push_enabled, users.status, users.can_manage_meals, users.version,
   ARRAY(SELECT group_id FROM staff_assignments WHERE user_id = users.id AND start_date IS NULL) AS group_ids`;
 
 export function insertUsers(
@@ -133,5 +133,9 @@ export function updateUser(db: DatabaseClient, userId: string, changes: UserChan
     status: changes.status,
     last_login_at: changes.lastLoginAt,
   });
-  return db.queryRow(sql`UPDATE users SET ${assignments} WHERE id = ${userId} RETURNING ${USER_COLUMNS}`);
+  // A login is not an edit.
+  const versionIncrement = changes.lastLoginAt ? 0 : 1;
+  return db.queryRow(sql`
+    UPDATE users SET ${assignments}, version = version + ${versionIncrement}
+    WHERE id = ${userId} RETURNING ${USER_COLUMNS}`);
 }

@@ -7,7 +7,7 @@ import { selectAccessibleChildIds, type AccessScope } from "../children/accessRe
 function selectVisibleComments(scope: AccessScope, condition: Sql): Sql {
   return sql`
     SELECT comments.id, child_id, date, guardian_id, guardians.name AS guardian_name,
-      author_id, authors.name AS author_name, body, comments.created_at, edited_at, is_unread
+      author_id, authors.name AS author_name, body, comments.created_at, edited_at, is_unread, comments.version
     FROM logbook_comments AS comments
     JOIN users AS guardians ON guardians.id = guardian_id
     JOIN users AS authors ON authors.id = author_id
@@ -85,7 +85,8 @@ export async function updateComment(
   editedAt: Date,
 ): Promise<LogbookComment> {
   await db.executeStatement(sql`
-    UPDATE logbook_comments SET body = ${body}, edited_at = ${editedAt}, is_unread = (author_id = guardian_id)
+    UPDATE logbook_comments
+    SET body = ${body}, edited_at = ${editedAt}, is_unread = (author_id = guardian_id), version = version + 1
     WHERE id = ${id}`);
   return db.queryRow(selectVisibleComments(scope, sql`comments.id = ${id}`));
 }

@@ -6,9 +6,9 @@ import { SECTION_JSON } from "./logbookTemplateRepository";
 
 /** The last write to an item, which can be its deletion. */
 export interface ItemRevision {
-  childId: string;
   authorId: string;
   updatedAt: string;
+  isDeleted: boolean;
 }
 
 interface ItemRow extends SaveLogbookItemInput {
@@ -20,7 +20,7 @@ interface ItemRow extends SaveLogbookItemInput {
 function selectItems(condition: Sql): Sql {
   return sql`
     SELECT items.id, items.child_id, items.date, items.template_version, ${SECTION_JSON} AS section,
-      items.at, items.end_at, items.value, items.note, items.author_id, users.name AS author_name
+      items.at, items.end_at, items.value, items.note, items.author_id, users.name AS author_name, items.version
     FROM logbook_items AS items
     JOIN logbook_sections AS sections ON (sections.facility_id, sections.template_version, sections.id)
       = (items.facility_id, items.template_version, items.section_id)
@@ -75,10 +75,9 @@ export async function countOtherItems(db: DatabaseClient, { id, childId, date }:
   return itemCount;
 }
 
-export function findRevision(db: DatabaseClient, scope: AccessScope, itemId: string): Promise<ItemRevision | null> {
+export function findRevision(db: DatabaseClient, childId: string, itemId: string): Promise<ItemRevision | null> {
   return db.queryOptionalRow(sql`
-    SELECT child_id, author_id, updated_at FROM logbook_items
-    WHERE id = ${itemId} AND child_id IN (${selectAccessibleChildIds(scope)})`);
+    SELECT author_id, updated_at, is_deleted FROM logbook_items WHERE id = ${itemId} AND child_id = ${childId}`);
 }
 
 /** Returns null, and writes nothing, when the id belongs to another child's item. */
@@ -91,7 +90,8 @@ export function upsertItem(db: DatabaseClient, author: User, item: ItemRow): Pro
     ON CONFLICT (id) DO UPDATE SET
       date = excluded.date, template_version = excluded.template_version, section_id = excluded.section_id,
       at = excluded.at, end_at = excluded.end_at, value = excluded.value, note = excluded.note,
-      author_id = excluded.author_id, updated_at = excluded.updated_at, is_deleted = false
+      author_id = excluded.author_id, updated_at = excluded.updated_at, is_deleted = false,
+      version = logbook_items.version + 1
     WHERE logbook_items.child_id = excluded.child_id
     RETURNING id`);
 }
@@ -99,6 +99,7 @@ export function upsertItem(db: DatabaseClient, author: User, item: ItemRow): Pro
 export async function deleteItem(db: DatabaseClient, itemId: string, authorId: string, deletedAt: Date): Promise<void> {
   await db.executeStatement(sql`
     UPDATE logbook_items
-    SET is_deleted = true, value = '', note = '', author_id = ${authorId}, updated_at = ${deletedAt}
+    SET is_deleted = true, value = '', note = '', author_id = ${authorId}, updated_at = ${deletedAt},
+      version = version + 1
     WHERE id = ${itemId}`);
 }

@@ -27,18 +27,13 @@ export function findSection(
     WHERE facility_id = ${facilityId} AND template_version = ${templateVersion} AND id = ${sectionId}`);
 }
 
-/** Returns false, and inserts nothing, when the version already exists. */
 export async function insertTemplate(
   db: DatabaseClient,
   facilityId: string,
   { version, sections }: LogbookTemplate,
-): Promise<boolean> {
-  const insertedRow = await db.queryOptionalRow(sql`
-    INSERT INTO logbook_templates (facility_id, version) VALUES (${facilityId}, ${version})
-    ON CONFLICT DO NOTHING RETURNING version`);
-  if (!insertedRow) {
-    return false;
-  }
+): Promise<void> {
+  await db.executeStatement(sql`
+    INSERT INTO logbook_templates (facility_id, version) VALUES (${facilityId}, ${version})`);
   const indexedSections = sections.map((section, sortIndex) => ({ ...section, sortIndex }));
   await db.executeStatement(sql`
     INSERT INTO logbook_sections
@@ -47,5 +42,4 @@ export async function insertTemplate(
     FROM json_to_recordset(${JSON.stringify(indexedSections)}) AS sections (
       id uuid, "sortIndex" integer, name text, "fieldType" text, icon text, options text[],
       "hasEndTime" boolean, "isRepeatable" boolean)`);
-  return true;
 }

@@ -20,7 +20,7 @@ interface UnseenItem extends Media {
 function selectMediaDetails(scope: AccessScope): Sql {
   const { actor } = scope;
   return sql`
-    SELECT ${MEDIA_COLUMNS}, media.sequence_number, media.date, media.caption, media.group_id,
+    SELECT ${MEDIA_COLUMNS}, media.sequence_number, media.date, media.caption, media.group_id, media.version,
       ARRAY(
         SELECT child_id FROM media_children
         WHERE media_id = media.id AND child_id IN (${selectAccessibleChildIds(scope)})) AS child_ids,
@@ -52,7 +52,8 @@ export function findMediaDetails(
 
 export async function updateItem(db: DatabaseClient, mediaId: string, input: GalleryItemInput): Promise<void> {
   await db.executeStatement(sql`
-    UPDATE media SET group_id = ${input.groupId}, caption = ${input.caption} WHERE id = ${mediaId}`);
+    UPDATE media SET group_id = ${input.groupId}, caption = ${input.caption}, version = version + 1
+    WHERE id = ${mediaId}`);
 }
 
 /** Returns the readable items since `minDate` that follow the actor's read marker, once per child, newest first. */

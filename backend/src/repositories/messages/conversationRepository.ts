@@ -34,7 +34,7 @@ type SelectedConversation = Omit<Conversation, "memberIds">;
 function selectConversations(scope: AccessScope): Sql {
   return sql`
     SELECT conversations.id, conversations.facility_id, kind, child_id, title, includes_educators, last_activity_at,
-      children.full_name AS child_name,
+      conversations.version, children.full_name AS child_name,
       ${IS_ARCHIVED} AS is_archived,
       ${LAST_MESSAGE_JSON} AS last_message,
       (SELECT count(*) FROM messages WHERE ${IS_UNREAD}) AS unread_count,
@@ -104,5 +104,7 @@ export function insertConversation(
 }
 
 export async function updateTitle(db: DatabaseClient, conversationId: string, title: string): Promise<void> {
-  await db.executeStatement(sql`UPDATE conversations SET title = ${title} WHERE id = ${conversationId}`);
+  await db.executeStatement(
+    sql`UPDATE conversations SET title = ${title}, version = version + 1 WHERE id = ${conversationId}`,
+  );
 }

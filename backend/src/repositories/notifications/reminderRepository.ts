@@ -4,7 +4,7 @@ import { buildAssignments } from "../../db/assignments";
 import type { DatabaseClient } from "../../db/databaseClient";
 import { queryPage } from "../../db/pagination";
 
-const REMINDER_COLUMNS = sql`id, user_id, text, due_at, done`;
+const REMINDER_COLUMNS = sql`id, user_id, text, due_at, done, version`;
 
 export function insertReminder(db: DatabaseClient, userId: string, input: CreateReminderInput): Promise<Reminder> {
   return db.queryRow(sql`
@@ -37,15 +37,19 @@ export function listNearestOpenReminders(
     ORDER BY due_at, id`);
 }
 
+export function lockReminder(db: DatabaseClient, userId: string, reminderId: string): Promise<Reminder | null> {
+  return db.queryOptionalRow(sql`
+    SELECT ${REMINDER_COLUMNS} FROM reminders WHERE user_id = ${userId} AND id = ${reminderId} FOR UPDATE`);
+}
+
 export function updateReminder(
   db: DatabaseClient,
-  userId: string,
   reminderId: string,
   { text, dueAt, done }: UpdateReminderInput,
-): Promise<Reminder | null> {
-  return db.queryOptionalRow(sql`
-    UPDATE reminders SET ${buildAssignments({ text, due_at: dueAt && new Date(dueAt), done })}
-    WHERE user_id = ${userId} AND id = ${reminderId}
+): Promise<Reminder> {
+  return db.queryRow(sql`
+    UPDATE reminders SET ${buildAssignments({ text, due_at: dueAt && new Date(dueAt), done })}, version = version + 1
+    WHERE id = ${reminderId}
     RETURNING ${REMINDER_COLUMNS}`);
 }
 

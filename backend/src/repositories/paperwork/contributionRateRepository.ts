@@ -1,4 +1,4 @@
-import type { ContributionRate, ContributionRateValues } from "@nidelle/contracts";
+import { DEFAULT_RATE_VERSION, type ContributionRate, type ContributionRateValues } from "@nidelle/contracts";
 import sql, { type Sql } from "sql-template-tag";
 import type { DatabaseClient } from "../../db/databaseClient";
 
@@ -8,9 +8,9 @@ const RATE_COLUMNS = sql`year, daily_rate_cents, max_days_per_four_weeks, max_da
 export function selectRates(facilityId: string): Sql {
   return sql`
     SELECT DISTINCT ON (year) * FROM (
-      SELECT ${RATE_COLUMNS}, true AS is_custom FROM contribution_rates WHERE facility_id = ${facilityId}
+      SELECT ${RATE_COLUMNS}, true AS is_custom, version FROM contribution_rates WHERE facility_id = ${facilityId}
       UNION ALL
-      SELECT ${RATE_COLUMNS}, false FROM published_contribution_rates
+      SELECT ${RATE_COLUMNS}, false, ${DEFAULT_RATE_VERSION}::integer FROM published_contribution_rates
     ) AS rates
     ORDER BY year DESC, is_custom DESC`;
 }
@@ -30,8 +30,8 @@ export function upsertRate(
     VALUES (${facilityId}, ${year}, ${values.dailyRateCents}, ${values.maxDaysPerFourWeeks}, ${values.maxDaysPerYear})
     ON CONFLICT (facility_id, year) DO UPDATE
       SET daily_rate_cents = excluded.daily_rate_cents, max_days_per_four_weeks = excluded.max_days_per_four_weeks,
-        max_days_per_year = excluded.max_days_per_year
-    RETURNING ${RATE_COLUMNS}, true AS is_custom`);
+        max_days_per_year = excluded.max_days_per_year, version = contribution_rates.version + 1
+    RETURNING ${RATE_COLUMNS}, true AS is_custom, version`);
 }
 
 export async function deleteRate(db: DatabaseClient, facilityId: string, year: number): Promise<void> {

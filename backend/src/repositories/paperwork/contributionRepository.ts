@@ -16,6 +16,8 @@ const TABLE = sql`contribution_applications`;
 const IS_AWAITING_DECISION = sql`records.decision IS NULL AND documents.status = 'signed'`;
 const COLUMNS = sql`
   records.details, records.decision, records.decision_document_id,
+  coalesce((SELECT current_version FROM documents AS notices WHERE notices.id = records.decision_document_id), 0)
+    AS decision_version,
   to_json(ARRAY(
     SELECT json_build_object('documentId', files.id, 'kind', attachments.kind, 'createdBy', files.created_by)
     FROM contribution_attachments AS attachments JOIN documents AS files ON files.id = attachments.document_id

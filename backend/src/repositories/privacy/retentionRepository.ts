@@ -43,10 +43,13 @@ export function listExpiredChildren(db: DatabaseClient, facilityId: string, toda
 }
 
 export function getPolicy(db: DatabaseClient, facilityId: string): Promise<RetentionPolicy> {
-  return db.queryRow(sql`SELECT retention_years FROM facilities WHERE id = ${facilityId}`);
+  return db.queryRow(
+    sql`SELECT retention_years, retention_version AS version FROM facilities WHERE id = ${facilityId}`,
+  );
 }
 
-export async function updatePolicy(db: DatabaseClient, facilityId: string, policy: RetentionPolicy): Promise<void> {
+export async function updatePolicy(db: DatabaseClient, facilityId: string, retentionYears: number): Promise<void> {
   await db.executeStatement(sql`
-    UPDATE facilities SET retention_years = ${policy.retentionYears} WHERE id = ${facilityId}`);
+    UPDATE facilities SET retention_years = ${retentionYears}, retention_version = retention_version + 1
+    WHERE id = ${facilityId}`);
 }

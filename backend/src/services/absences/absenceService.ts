@@ -14,7 +14,7 @@ import {
   type Page,
   type UpdateAbsenceInput,
 } from "@nidelle/contracts";
-import { assertFound, DomainError } from "../../domainError";
+import { assertCurrentVersion, assertFound, DomainError } from "../../domainError";
 import { buildAbsenceText, type AbsenceChange } from "../../locales/absences/absenceNotifications";
 import { lockChildForWrite, lockChildrenForWrite, lockRecordForWrite } from "../../policies/childPolicy";
 import * as absenceRepository from "../../repositories/absences/absenceRepository";
@@ -126,11 +126,12 @@ async function saveAbsence(context: ServiceContext, current: Absence, next: Abse
   if (isAbsenceActive(next)) {
     await assertNoOverlap(context, next);
   }
-  if (!isDeepStrictEqual(next, current)) {
-    await absenceRepository.updateAbsence(context.db, next);
-    await recordAbsenceChange(context, next.status === current.status ? "updated" : next.status, next);
+  if (isDeepStrictEqual(next, current)) {
+    return redactAbsence(context, current);
   }
-  return redactAbsence(context, next);
+  const absence = await absenceRepository.updateAbsence(context.db, next);
+  await recordAbsenceChange(context, next.status === current.status ? "updated" : next.status, absence);
+  return redactAbsence(context, absence);
 }
 
 /**
@@ -163,12 +164,13 @@ async function reviseApprovedAbsence(context: ServiceContext, current: Absence, 
 export async function updateAbsence(
   context: ServiceContext,
   absenceId: string,
-  input: UpdateAbsenceInput,
+  { version, ...input }: UpdateAbsenceInput,
 ): Promise<Absence> {
   const current = await lockRecordForWrite(context, absenceId, loadAbsence);
   if (current.status === "cancelled") {
     throw new DomainError("ABSENCE_CANCELLED", `Absence id=${absenceId} has status=cancelled, which is final`);
   }
+  assertCurrentVersion(redactAbsence(context, current), version);
 
   const isGuardian = !isStaff(context.actor);
   if (isGuardian) {

@@ -13,7 +13,7 @@ import {
   type Region,
   type UpdateClosureInput,
 } from "@nidelle/contracts";
-import { assertFound } from "../../domainError";
+import { assertCurrentVersion, assertFound } from "../../domainError";
 import * as closureRepository from "../../repositories/absences/closureRepository";
 import { recordAuditEvent } from "../privacy/auditService";
 import { publishResourceChange } from "../operations/realtimeService";
@@ -89,11 +89,13 @@ export async function createClosureBatch(
 export async function updateClosure(
   context: ServiceContext,
   closureId: string,
-  input: UpdateClosureInput,
+  { version, ...input }: UpdateClosureInput,
 ): Promise<Closure> {
-  const closure = { ...(await lockClosure(context, closureId)), ...input };
-  datePeriodSchema.parse({ from: closure.from, to: closure.to });
-  await closureRepository.updateClosure(context.db, closure);
+  const storedClosure = await lockClosure(context, closureId);
+  assertCurrentVersion(storedClosure, version);
+  const editedClosure = { ...storedClosure, ...input };
+  datePeriodSchema.parse({ from: editedClosure.from, to: editedClosure.to });
+  const closure = await closureRepository.updateClosure(context.db, editedClosure);
   await recordClosureChange(context, "closure.updated", closure);
   return closure;
 }

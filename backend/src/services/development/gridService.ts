@@ -8,7 +8,7 @@ import {
   type PageQuery,
   type UpdateGridInput,
 } from "@nidelle/contracts";
-import { assertFound, DomainError } from "../../domainError";
+import { assertCurrentVersion, assertFound, DomainError } from "../../domainError";
 import { STARTER_GRID } from "../../locales/development/starterGrid";
 import * as facilityRepository from "../../repositories/facility/facilityRepository";
 import * as gridRepository from "../../repositories/development/gridRepository";
@@ -54,10 +54,7 @@ async function lockActiveGrid(context: ServiceContext, gridId: string): Promise<
 }
 
 export async function updateGrid(context: ServiceContext, gridId: string, input: UpdateGridInput): Promise<Grid> {
-  const { version } = await lockActiveGrid(context, gridId);
-  if (version !== input.version) {
-    throw new DomainError("STALE_VERSION", `Grid id=${gridId} has version=${version}, not version=${input.version}`);
-  }
+  assertCurrentVersion(await lockActiveGrid(context, gridId), input.version);
   const grid = await gridRepository.appendGridVersion(context.db, gridId, input);
   await recordGridChange(context, "grid.updated", gridId);
   return grid;

@@ -15,7 +15,7 @@ import {
   type UpdateObservationInput,
 } from "@nidelle/contracts";
 import { DateTime } from "luxon";
-import { assertFound, DomainError } from "../../domainError";
+import { assertCurrentVersion, assertFound, DomainError } from "../../domainError";
 import { assertChildAccess, lockChildForWrite, lockRecordForWrite } from "../../policies/childPolicy";
 import * as gridRepository from "../../repositories/development/gridRepository";
 import * as observationRepository from "../../repositories/development/observationRepository";
@@ -126,6 +126,7 @@ export async function updateObservation(
   input: UpdateObservationInput,
 ): Promise<Observation> {
   const observation = await lockEditableObservation(context, observationId);
+  assertCurrentVersion(observation, input.version);
   assertValidObservation(context, { ...observation, ...input });
 
   await observationRepository.updateObservation(context.db, observationId, input);

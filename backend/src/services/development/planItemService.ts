@@ -17,7 +17,7 @@ import {
   type WeekPlanCopyResult,
   type WeekPlanQuery,
 } from "@nidelle/contracts";
-import { assertFound, DomainError } from "../../domainError";
+import { assertCurrentVersion, assertFound, DomainError } from "../../domainError";
 import * as planItemRepository from "../../repositories/development/planItemRepository";
 import { recordAuditEvent } from "../privacy/auditService";
 import { listFacilityDomains } from "./gridService";
@@ -93,6 +93,7 @@ export async function updatePlanItem(
 ): Promise<PlanItem> {
   const storedItem = await planItemRepository.lockPlanItem(context.db, context, itemId);
   assertFound(storedItem, "PlanItem", itemId);
+  assertCurrentVersion(storedItem, input.version);
   await lockGroupPlan(context, storedItem.groupId);
   if (input.domain && input.domain !== storedItem.domain) {
     await assertKnownDomain(context, input.domain);

@@ -11,7 +11,7 @@ import {
   type PortraitQuery,
   type UpdatePortraitInput,
 } from "@nidelle/contracts";
-import { assertFound, DomainError } from "../../domainError";
+import { assertCurrentVersion, assertFound, DomainError } from "../../domainError";
 import { lockChildForWrite, lockRecordForWrite } from "../../policies/childPolicy";
 import * as observationRepository from "../../repositories/development/observationRepository";
 import * as portraitRepository from "../../repositories/development/portraitRepository";
@@ -53,12 +53,7 @@ export async function lockDraft(
   if (portrait.status === "published") {
     throw new DomainError("PORTRAIT_PUBLISHED", `Portrait id=${portraitId} has status=published`);
   }
-  if (expectedVersion !== undefined && expectedVersion !== portrait.version) {
-    throw new DomainError(
-      "STALE_VERSION",
-      `Portrait id=${portraitId} has version=${portrait.version}, not version=${expectedVersion}`,
-    );
-  }
+  assertCurrentVersion(portrait, expectedVersion);
   return portrait;
 }
 

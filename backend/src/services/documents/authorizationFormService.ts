@@ -6,7 +6,7 @@ import type {
   Page,
   UpdateAuthorizationInput,
 } from "@nidelle/contracts";
-import { DomainError } from "../../domainError";
+import { assertCurrentVersion, DomainError } from "../../domainError";
 import { buildAuthorizationPdfContent } from "../../pdf/documents/authorizationPdf";
 import { lockChildrenForWrite, lockRecordForWrite } from "../../policies/childPolicy";
 import * as childRepository from "../../repositories/children/childRepository";
@@ -48,9 +48,10 @@ export async function createAuthorizations(
 export async function updateAuthorization(
   context: ServiceContext,
   authorizationId: string,
-  { terms }: UpdateAuthorizationInput,
+  { terms, version }: UpdateAuthorizationInput,
 ): Promise<Authorization> {
   const authorization = await lockRecordForWrite(context, authorizationId, authorizationService.getAuthorization);
+  assertCurrentVersion(authorization, version);
   if (terms.kind !== authorization.kind) {
     throw new DomainError("VALIDATION_FAILED", `terms.kind must be ${authorization.kind}`);
   }

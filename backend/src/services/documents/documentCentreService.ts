@@ -1,7 +1,7 @@
 // The operations that a user applies directly to a document.
 
 import type { Document, SendDocumentInput, UpdateDocumentInput, UploadDocumentInput } from "@nidelle/contracts";
-import { DomainError } from "../../domainError";
+import { assertCurrentVersion, DomainError } from "../../domainError";
 import { assertDocumentOpen, assertDocumentPermission, authorizeUpload } from "../../policies/documentPolicy";
 import { lockDocument, lockDocumentForWrite, sendDocumentNotification } from "./documentChangeService";
 import { getDocument } from "./documentReadService";
@@ -31,11 +31,13 @@ export async function uploadDocument(
 export async function updateDocument(
   context: ServiceContext,
   documentId: string,
-  { mediaId, ...details }: UpdateDocumentInput,
+  { mediaId, version, detailsVersion, ...details }: UpdateDocumentInput,
 ): Promise<Document> {
   const document = await lockReadableDocument(context, documentId);
   assertDocumentOpen(document);
   assertDocumentPermission(document, "canEdit");
+  assertCurrentVersion(document, version);
+  assertCurrentVersion(document, detailsVersion, document.detailsVersion);
   await documentService.updateDocumentDetails(context, documentId, details);
   if (mediaId) {
     await documentService.addDocumentVersion(context, documentId, { file: { uploadedMediaId: mediaId } });

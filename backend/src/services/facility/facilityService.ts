@@ -1,5 +1,6 @@
+import { isDeepStrictEqual } from "node:util";
 import { getLocalDate, type Facility, type Identity, type UpdateFacilityInput } from "@nidelle/contracts";
-import { DomainError } from "../../domainError";
+import { assertCurrentVersion, DomainError } from "../../domainError";
 import { HOME_FACILITY_GROUP } from "../../locales/facility/homeFacilityGroup";
 import * as assignmentRepository from "../../repositories/facility/assignmentRepository";
 import * as facilityRepository from "../../repositories/facility/facilityRepository";
@@ -54,6 +55,7 @@ export async function createFacility(context: SystemContext, input: CreateFacili
 export async function updateFacility(context: ServiceContext, input: UpdateFacilityInput): Promise<Facility> {
   await facilityRepository.lockFacility(context.db, context.facility.id);
   const storedFacility = await facilityRepository.getFacility(context.db, context.facility.id);
+  assertCurrentVersion(storedFacility, input.version);
   const { openingTime = storedFacility.openingTime, closingTime = storedFacility.closingTime } = input;
   if (closingTime <= openingTime) {
     throw new DomainError(
@@ -62,7 +64,9 @@ export async function updateFacility(context: ServiceContext, input: UpdateFacil
     );
   }
 
-  const pastOpenWeekdays = input.openWeekdays
+  const hasWeekdayChange =
+    input.openWeekdays && (input.effectiveDate || !isDeepStrictEqual(input.openWeekdays, storedFacility.openWeekdays));
+  const pastOpenWeekdays = hasWeekdayChange
     ? buildPastValues(context, storedFacility.openWeekdays, storedFacility.pastOpenWeekdays, input.effectiveDate)
     : undefined;
   const facility = await facilityRepository.updateFacility(context.db, context.facility.id, {

@@ -1,5 +1,5 @@
 import type { CreateGroupInput, Group, Page, PageQuery, UpdateGroupInput } from "@nidelle/contracts";
-import { assertFound, DomainError } from "../../domainError";
+import { assertCurrentVersion, assertFound, DomainError } from "../../domainError";
 import * as assignmentRepository from "../../repositories/facility/assignmentRepository";
 import * as groupRepository from "../../repositories/facility/groupRepository";
 import { getOnlyItem } from "../../utils/arrays";
@@ -27,10 +27,13 @@ export async function createGroup(context: ServiceContext, input: CreateGroupInp
 }
 
 export async function updateGroup(context: ServiceContext, groupId: string, input: UpdateGroupInput): Promise<Group> {
-  const history = await groupRepository.lockGroup(context.db, context.facility.id, groupId);
-  assertFound(history, "Group", groupId);
-  const pastCapacities = input.capacity
-    ? buildPastValues(context, history.capacity, history.pastCapacities, input.effectiveDate)
+  const row = await groupRepository.lockGroup(context.db, context.facility.id, groupId);
+  assertFound(row, "Group", groupId);
+  const { pastCapacities: storedPastCapacities, ...storedGroup } = row;
+  assertCurrentVersion(storedGroup, input.version);
+  const hasCapacityChange = input.capacity && (input.effectiveDate || input.capacity !== storedGroup.capacity);
+  const pastCapacities = hasCapacityChange
+    ? buildPastValues(context, storedGroup.capacity, storedPastCapacities, input.effectiveDate)
     : undefined;
   const group = await groupRepository.updateGroup(context.db, groupId, { ...input, pastCapacities });
   await recordAuditEvent(context, { action: "group.updated", recordId: groupId });

@@ -12,7 +12,7 @@ import {
   type UserQuery,
   type UserRecord,
 } from "@nidelle/contracts";
-import { assertFound, DomainError } from "../../domainError";
+import { assertCurrentVersion, assertFound, DomainError } from "../../domainError";
 import { lockActiveGroups } from "../../policies/groupPolicy";
 import * as accountRepository from "../../repositories/accounts/accountRepository";
 import * as assignmentRepository from "../../repositories/facility/assignmentRepository";
@@ -154,6 +154,7 @@ export async function sendPendingInvitations(context: ServiceContext): Promise<S
 
 export async function updateUser(context: ServiceContext, userId: string, input: UpdateUserInput): Promise<User> {
   const user = await lockAndGetUser(context, userId);
+  assertCurrentVersion(user, input.version);
   const { email = user.email, role = user.role } = input;
 
   if (role !== user.role) {
@@ -182,7 +183,8 @@ export async function updateUser(context: ServiceContext, userId: string, input:
   return userRepository.updateUser(context.db, userId, input);
 }
 
-export function updateOwnUser(context: ServiceContext, input: UpdateOwnUserInput): Promise<User> {
+export async function updateOwnUser(context: ServiceContext, input: UpdateOwnUserInput): Promise<User> {
+  assertCurrentVersion(await lockAndGetUser(context, context.actor.id), input.version);
   return userRepository.updateUser(context.db, context.actor.id, input);
 }
 

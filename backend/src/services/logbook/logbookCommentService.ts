@@ -4,10 +4,10 @@ import {
   type AuditActionOf,
   type CreateLogbookCommentInput,
   type LogbookComment,
-  type LogbookCommentBody,
   type LogbookThreadKey,
+  type UpdateLogbookCommentInput,
 } from "@nidelle/contracts";
-import { assertFound, DomainError } from "../../domainError";
+import { assertCurrentVersion, assertFound, DomainError } from "../../domainError";
 import { lockChildForWrite, lockRecordForWrite } from "../../policies/childPolicy";
 import * as accessRepository from "../../repositories/children/accessRepository";
 import * as logbookCommentRepository from "../../repositories/logbook/logbookCommentRepository";
@@ -91,9 +91,9 @@ export async function createComment(
 export async function updateComment(
   context: ServiceContext,
   id: string,
-  { body }: LogbookCommentBody,
+  { body, version }: UpdateLogbookCommentInput,
 ): Promise<LogbookComment> {
-  await lockRecordForWrite(context, id, getOwnComment);
+  assertCurrentVersion(await lockRecordForWrite(context, id, getOwnComment), version);
   const comment = await logbookCommentRepository.updateComment(
     context.db,
     context,

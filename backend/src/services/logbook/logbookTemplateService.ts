@@ -1,11 +1,12 @@
 import { randomUUID } from "node:crypto";
 import { STAFF_ROLES, type LogbookTemplate } from "@nidelle/contracts";
-import { DomainError } from "../../domainError";
+import { assertCurrentVersion } from "../../domainError";
 import { buildDefaultSections } from "../../locales/logbook/defaultLogbookSections";
 import * as logbookTemplateRepository from "../../repositories/logbook/logbookTemplateRepository";
 import { recordAuditEvent } from "../privacy/auditService";
 import { publishResourceChange } from "../operations/realtimeService";
 import type { FacilityContext, ServiceContext } from "../serviceContext";
+import { lockFacility } from "../../repositories/facility/facilityRepository";
 
 export async function createDefaultTemplate({ db, facility }: FacilityContext): Promise<void> {
   const sections = buildDefaultSections(facility).map((section) => ({ ...section, id: randomUUID() }));
@@ -18,15 +19,10 @@ export async function getTemplate({ db, facility }: FacilityContext): Promise<Lo
 
 export async function updateTemplate(context: ServiceContext, input: LogbookTemplate): Promise<LogbookTemplate> {
   const { db, facility } = context;
-  const latestTemplate = await getTemplate(context);
-  const template = { version: latestTemplate.version + 1, sections: input.sections };
-  // Of two concurrent edits of the latest version, only one insert succeeds.
-  const isInserted =
-    input.version === latestTemplate.version &&
-    (await logbookTemplateRepository.insertTemplate(db, facility.id, template));
-  if (!isInserted) {
-    throw new DomainError("STALE_VERSION", `Logbook template version=${input.version} is not the latest version`);
-  }
+  await lockFacility(db, facility.id);
+  assertCurrentVersion(await getTemplate(context), input.version);
+  const template = { version: input.version + 1, sections: input.sections };
+  await logbookTemplateRepository.insertTemplate(db, facility.id, template);
 
   await recordAuditEvent(context, {
     action: "logbook_template.updated",

@@ -1,12 +1,12 @@
 import type {
-  GalleryItemInput,
   GalleryQuery,
   MarkGalleryReadInput,
   MediaDetails,
   Page,
   TaggingOptions,
+  UpdateGalleryItemInput,
 } from "@nidelle/contracts";
-import { assertFound, DomainError } from "../../domainError";
+import { assertCurrentVersion, assertFound, DomainError } from "../../domainError";
 import { assertChildAccess, lockChildrenForWrite } from "../../policies/childPolicy";
 import { assertChildrenTaggable, assertGroupShareable } from "../../policies/mediaPolicy";
 import * as galleryRepository from "../../repositories/media/galleryRepository";
@@ -51,12 +51,13 @@ async function lockEditableItem(context: ServiceContext, mediaId: string): Promi
 export async function updateGalleryItem(
   context: ServiceContext,
   mediaId: string,
-  input: GalleryItemInput,
+  input: UpdateGalleryItemInput,
 ): Promise<MediaDetails> {
   const { childIds, groupId, caption } = input;
   await assertChildrenTaggable(context, childIds);
   await lockChildrenForWrite(context, childIds);
   const item = await lockEditableItem(context, mediaId);
+  assertCurrentVersion(item, input.version);
   if (groupId && groupId !== item.groupId) {
     await assertGroupShareable(context, groupId);
   }
@@ -66,7 +67,7 @@ export async function updateGalleryItem(
   await mediaRepository.insertTags(context.db, mediaId, childIds);
   await recordAuditEvent(context, { action: "media.updated", recordId: mediaId, details: { childIds, groupId } });
   await publishResourceChange(context, { resource: "media" });
-  return { ...item, childIds: [...new Set(childIds)], groupId, caption };
+  return { ...item, childIds: [...new Set(childIds)], groupId, caption, version: item.version + 1 };
 }
 
 export async function deleteGalleryItem(context: ServiceContext, mediaId: string): Promise<void> {

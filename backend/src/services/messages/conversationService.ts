@@ -10,7 +10,7 @@ import {
   type Page,
   type UpdateConversationInput,
 } from "@nidelle/contracts";
-import { assertFound, DomainError } from "../../domainError";
+import { assertCurrentVersion, assertFound, DomainError } from "../../domainError";
 import { assertChildAccess, lockChildForWrite } from "../../policies/childPolicy";
 import * as conversationPolicy from "../../policies/conversationPolicy";
 import * as conversationMemberRepository from "../../repositories/messages/conversationMemberRepository";
@@ -101,10 +101,11 @@ export async function createConversation(
 export async function updateConversation(
   context: ServiceContext,
   conversationId: string,
-  { title, isArchived }: UpdateConversationInput,
+  { title, isArchived, version }: UpdateConversationInput,
 ): Promise<Conversation> {
   const { db, actor } = context;
   const conversation = await conversationPolicy.lockOwnConversation(context, conversationId);
+  assertCurrentVersion(await getConversation(context, conversationId), version);
   if (title !== undefined) {
     await conversationRepository.updateTitle(db, conversationId, title);
     await recordConversationChange(context, "conversation.renamed", conversation);

@@ -1,5 +1,5 @@
 import type { CreateReminderInput, Page, Reminder, ReminderQuery, UpdateReminderInput } from "@nidelle/contracts";
-import { assertFound } from "../../domainError";
+import { assertCurrentVersion, assertFound } from "../../domainError";
 import * as reminderRepository from "../../repositories/notifications/reminderRepository";
 import { publishUserResourceChange } from "../operations/realtimeService";
 import type { ServiceContext } from "../serviceContext";
@@ -30,8 +30,10 @@ export async function updateReminder(
   reminderId: string,
   input: UpdateReminderInput,
 ): Promise<Reminder> {
-  const reminder = await reminderRepository.updateReminder(context.db, context.actor.id, reminderId, input);
-  assertFound(reminder, "Reminder", reminderId);
+  const storedReminder = await reminderRepository.lockReminder(context.db, context.actor.id, reminderId);
+  assertFound(storedReminder, "Reminder", reminderId);
+  assertCurrentVersion(storedReminder, input.version);
+  const reminder = await reminderRepository.updateReminder(context.db, reminderId, input);
   await publishReminderChange(context);
   return reminder;
 }

@@ -14,7 +14,7 @@ import {
   type RecordVersion,
   type UpdateAccidentReportInput,
 } from "@nidelle/contracts";
-import { assertFound, DomainError } from "../../domainError";
+import { assertCurrentVersion, assertFound, DomainError } from "../../domainError";
 import { buildGuardianAccidentText, buildManagerAccidentText } from "../../locales/paperwork/accidentNotifications";
 import { buildAccidentPdfContent } from "../../pdf/paperwork/accidentPdf";
 import { lockChildForWrite } from "../../policies/childPolicy";
@@ -24,7 +24,7 @@ import * as userRepository from "../../repositories/facility/userRepository";
 import { buildGeneratedDocument, type GeneratedDocument } from "../documents/documentFileService";
 import { addDocumentVersion, closeDocument, createDocument } from "../documents/documentService";
 import { sendNotification } from "../notifications/notificationService";
-import { assertCurrentVersion, lockOpenRecord, recordPaperworkChange } from "./paperworkService";
+import { lockOpenRecord, recordPaperworkChange } from "./paperworkService";
 import type { ServiceContext } from "../serviceContext";
 import { requestSignatures } from "../documents/signatureRequestService";
 

@@ -1,6 +1,6 @@
 import { isDeepStrictEqual } from "node:util";
 import type { Agreement, CreateAgreementInput, Page, PaperworkQuery, UpdateAgreementInput } from "@nidelle/contracts";
-import { assertFound, DomainError } from "../../domainError";
+import { assertCurrentVersion, assertFound, DomainError } from "../../domainError";
 import { buildAgreementPdfContent } from "../../pdf/paperwork/agreementPdf";
 import { lockChildForWrite } from "../../policies/childPolicy";
 import * as agreementRepository from "../../repositories/paperwork/agreementRepository";
@@ -9,7 +9,7 @@ import * as versionRepository from "../../repositories/documents/documentVersion
 import type { DocumentFile } from "../documents/documentFileService";
 import { addDocumentVersion, closeDocument } from "../documents/documentService";
 import { createHouseholdDocument, getHouseholdMembers } from "./householdRecordService";
-import { assertCurrentVersion, lockOpenRecord, recordPaperworkChange } from "./paperworkService";
+import { lockOpenRecord, recordPaperworkChange } from "./paperworkService";
 import type { ServiceContext } from "../serviceContext";
 
 export function listAgreements(context: ServiceContext, query: PaperworkQuery): Promise<Page<Agreement>> {

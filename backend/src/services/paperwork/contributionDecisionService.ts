@@ -5,8 +5,9 @@ import {
   type ContributionApplication,
   type ContributionDecision,
   type ContributionRate,
+  type SaveContributionDecisionInput,
 } from "@nidelle/contracts";
-import { DomainError } from "../../domainError";
+import { assertCurrentVersion, DomainError } from "../../domainError";
 import { buildDecisionPdfContent } from "../../pdf/paperwork/contributionPdf";
 import * as childRepository from "../../repositories/children/childRepository";
 import * as rateRepository from "../../repositories/paperwork/contributionRateRepository";
@@ -68,9 +69,11 @@ async function issueNotice(
 export async function saveDecision(
   context: ServiceContext,
   applicationId: string,
-  decision: ContributionDecision,
+  { version, decisionVersion, ...decision }: SaveContributionDecisionInput,
 ): Promise<ContributionApplication> {
   const application = await lockOpenRecord(context, applicationId, getApplication);
+  assertCurrentVersion(application, version);
+  assertCurrentVersion(application, decisionVersion, application.decisionVersion);
   if (isDeepStrictEqual(decision, application.decision)) {
     return application;
   }

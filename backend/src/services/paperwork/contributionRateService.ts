@@ -1,9 +1,10 @@
-import type { AuditActionOf, ContributionRate, ContributionRateValues, Page } from "@nidelle/contracts";
-import { DomainError } from "../../domainError";
+import type { AuditActionOf, ContributionRate, Page, SaveContributionRateInput } from "@nidelle/contracts";
+import { assertCurrentVersion, DomainError } from "../../domainError";
 import * as rateRepository from "../../repositories/paperwork/contributionRateRepository";
 import { recordAuditEvent } from "../privacy/auditService";
 import { publishResourceChange } from "../operations/realtimeService";
 import type { ServiceContext } from "../serviceContext";
+import { lockFacility } from "../../repositories/facility/facilityRepository";
 
 export function assertContributionAvailable({ facility }: ServiceContext): void {
   if (facility.region !== "na") {
@@ -28,9 +29,15 @@ async function recordRateChange(
 export async function saveRate(
   context: ServiceContext,
   year: number,
-  values: ContributionRateValues,
+  { version, ...values }: SaveContributionRateInput,
 ): Promise<ContributionRate> {
   assertContributionAvailable(context);
+  await lockFacility(context.db, context.facility.id);
+  const storedRates = await rateRepository.listRates(context.db, context.facility.id);
+  const storedRate = storedRates.find((candidate) => candidate.year === year);
+  if (storedRate) {
+    assertCurrentVersion(storedRate, version);
+  }
   const rate = await rateRepository.upsertRate(context.db, context.facility.id, year, values);
   await recordRateChange(context, "contribution_rate.updated", { year, ...values });
   return rate;

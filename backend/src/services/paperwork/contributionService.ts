@@ -9,7 +9,7 @@ import {
   type PaperworkQuery,
   type UpdateContributionInput,
 } from "@nidelle/contracts";
-import { assertFound, DomainError } from "../../domainError";
+import { assertCurrentVersion, assertFound, DomainError } from "../../domainError";
 import { CONTRIBUTION_TEXTS } from "../../locales/paperwork/contributionTexts";
 import { buildApplicationPdfContent } from "../../pdf/paperwork/contributionPdf";
 import { lockChildForWrite } from "../../policies/childPolicy";
@@ -20,7 +20,7 @@ import type { DocumentFile } from "../documents/documentFileService";
 import { buildGeneratedDocument } from "../documents/documentFileService";
 import { addDocumentVersion, closeDocument, createDocument } from "../documents/documentService";
 import { assertOwnRecordOrManager, createHouseholdDocument, getHouseholdMembers } from "./householdRecordService";
-import { assertCurrentVersion, lockOpenRecord, recordPaperworkChange } from "./paperworkService";
+import { lockOpenRecord, recordPaperworkChange } from "./paperworkService";
 import { publishResourceChange } from "../operations/realtimeService";
 import type { ServiceContext } from "../serviceContext";
 

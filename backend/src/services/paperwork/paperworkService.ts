@@ -1,7 +1,6 @@
 // The steps that accident reports, registrations, agreements and contribution applications share.
 
 import type { AuditAction, PaperworkRecord } from "@nidelle/contracts";
-import { DomainError } from "../../domainError";
 import { lockRecordForWrite, type ChildWriteOptions } from "../../policies/childPolicy";
 import { assertDocumentOpen } from "../../policies/documentPolicy";
 import { recordAuditEvent } from "../privacy/auditService";
@@ -19,12 +18,6 @@ export async function lockOpenRecord<Item extends PaperworkRecord>(
   const record = await lockRecordForWrite(context, recordId, getRecord, options);
   assertDocumentOpen(await lockDocument(context, record.documentId));
   return record;
-}
-
-export function assertCurrentVersion(record: PaperworkRecord, version: number): void {
-  if (version !== record.version) {
-    throw new DomainError("STALE_VERSION", `Record id=${record.id} has version=${record.version}, not ${version}`);
-  }
 }
 
 /** The audit event holds no field value, because the values are private to one household. */

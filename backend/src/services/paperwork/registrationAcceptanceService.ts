@@ -12,12 +12,13 @@ import { createContact, updateContact } from "../children/childContactService";
 import { getChildRecord, updateChild } from "../children/childService";
 import { createDietRestriction } from "../meals/dietRestrictionService";
 import { assertSignedByGuardian, getHouseholdMembers } from "./householdRecordService";
-import { assertCurrentVersion, lockOpenRecord, recordPaperworkChange } from "./paperworkService";
+import { lockOpenRecord, recordPaperworkChange } from "./paperworkService";
 import { publishResourceChange } from "../operations/realtimeService";
 import { getRegistration } from "./registrationService";
 import { getSafetyProfile } from "../meals/safetyProfileService";
 import type { ServiceContext } from "../serviceContext";
 import { updateUser } from "../facility/userService";
+import { assertCurrentVersion } from "../../domainError";
 
 /** Throws unless a current guardian has signed the registration. */
 async function planChanges(context: ServiceContext, registration: Registration): Promise<RegistrationChanges> {

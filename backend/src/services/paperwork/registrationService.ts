@@ -7,14 +7,14 @@ import {
   type Registration,
   type UpdateRegistrationInput,
 } from "@nidelle/contracts";
-import { assertFound, DomainError } from "../../domainError";
+import { assertCurrentVersion, assertFound, DomainError } from "../../domainError";
 import { buildRegistrationPdfContent } from "../../pdf/paperwork/registrationPdf";
 import { lockChildForWrite } from "../../policies/childPolicy";
 import * as registrationRepository from "../../repositories/paperwork/registrationRepository";
 import { buildGeneratedDocument } from "../documents/documentFileService";
 import { addDocumentVersion, closeDocument } from "../documents/documentService";
 import { assertOwnRecordOrManager, createHouseholdDocument, getHouseholdMembers } from "./householdRecordService";
-import { assertCurrentVersion, lockOpenRecord, recordPaperworkChange } from "./paperworkService";
+import { lockOpenRecord, recordPaperworkChange } from "./paperworkService";
 import { publishResourceChange } from "../operations/realtimeService";
 import { buildPrefilledAnswers } from "./registrationPrefillService";
 import type { ServiceContext } from "../serviceContext";

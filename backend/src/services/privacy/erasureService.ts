@@ -1,5 +1,5 @@
-import type { Child, ChildRetention, RetentionPolicy } from "@nidelle/contracts";
-import { DomainError } from "../../domainError";
+import type { Child, ChildRetention, RetentionPolicy, UpdateRetentionPolicyInput } from "@nidelle/contracts";
+import { assertCurrentVersion, DomainError } from "../../domainError";
 import { assertChildAccess, lockChildForWrite } from "../../policies/childPolicy";
 import * as facilityRepository from "../../repositories/facility/facilityRepository";
 import * as mediaRepository from "../../repositories/media/mediaRepository";
@@ -21,13 +21,15 @@ export function getRetentionPolicy({ db, facility }: ServiceContext): Promise<Re
 
 export async function updateRetentionPolicy(
   context: ServiceContext,
-  policy: RetentionPolicy,
+  { version, ...policy }: UpdateRetentionPolicyInput,
 ): Promise<RetentionPolicy> {
   const { db, facility } = context;
-  await retentionRepository.updatePolicy(db, facility.id, policy);
+  await facilityRepository.lockFacility(db, facility.id);
+  assertCurrentVersion(await getRetentionPolicy(context), version);
+  await retentionRepository.updatePolicy(db, facility.id, policy.retentionYears);
   await recordAuditEvent(context, { action: "retention_policy.updated", recordId: facility.id, details: policy });
   await publishResourceChange(context, { resource: "retention" });
-  return policy;
+  return getRetentionPolicy(context);
 }
 
 export async function getChildRetention(context: ServiceContext, childId: string): Promise<ChildRetention> {

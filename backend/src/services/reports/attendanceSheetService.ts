@@ -105,7 +105,7 @@ export async function generateSheet(context: ServiceContext, input: GenerateShee
   const { payments = sheet?.payments ?? null } = input;
   const header = {
     ...(await sheetRepository.getChildHeader(db, key, payments?.guardianId ?? null)),
-    coordinatingOffice: await settingsRepository.getCoordinatingOffice(db, facility.id),
+    coordinatingOffice: (await settingsRepository.getSettings(db, facility.id)).coordinatingOffice,
   };
   const content = { ...key, ...(await loadSheetAttendance(context, key)), header, payments };
   if (input.payments) {

@@ -1,6 +1,7 @@
 import {
   getLocalDate,
   logbookEndpoints,
+  NEW_LOGBOOK_ITEM_VERSION,
   type Identity,
   type LogbookItem,
   type LogbookSection,
@@ -67,7 +68,9 @@ function convertEntryToItem(
   { user, facility }: Identity,
 ): LocalLogbookItem {
   const date = getLocalDate(body.at, facility.timezone);
-  return { ...body, id, date, section, authorId: user.id, authorName: user.name, isPending: status === "pending" };
+  const { version = NEW_LOGBOOK_ITEM_VERSION } = body;
+  const author = { authorId: user.id, authorName: user.name };
+  return { ...body, ...author, id, date, section, version, isPending: status === "pending" };
 }
 
 /** Returns the items of `date` in chronological order, with this device's writes applied over `storedItems`. */

@@ -1,4 +1,4 @@
-import type { FieldConflict } from "@nidelle/contracts";
+import { combineConflictValues, type FieldConflict } from "@nidelle/contracts";
 import type { ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { z } from "zod";
@@ -28,7 +28,8 @@ export function FieldConflictCard({ conflict, label, formatValue, onResolve }: F
   const { t } = useTranslation();
   const { localValue, remoteValue } = conflict;
   const isRemoval = localValue === undefined || remoteValue === undefined;
-  const isFreeText = !formatValue && typeof localValue === "string" && typeof remoteValue === "string";
+  // A string that has a formatter, such as a date or an option, is not free text.
+  const combinedValue = formatValue && typeof localValue === "string" ? undefined : combineConflictValues(conflict);
 
   function getDisplayText(value: unknown): string {
     if (value === undefined) {
@@ -59,7 +60,7 @@ export function FieldConflictCard({ conflict, label, formatValue, onResolve }: F
       />
       {renderChoice(t(isRemoval ? "edits.keepItem" : "edits.keepLocal"))}
       {!isRemoval && renderChoice(t("edits.keepRemote"), remoteValue)}
-      {isFreeText && renderChoice(t("edits.keepBoth"), `${remoteValue} ${localValue}`)}
+      {combinedValue !== undefined && renderChoice(t("edits.keepBoth"), combinedValue)}
     </Card>
   );
 }

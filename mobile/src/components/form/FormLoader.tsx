@@ -12,7 +12,7 @@ interface FormLoaderProps<Data> {
 
 /**
  * Loads the record that a form edits, waiting for a refetch of stale data. `children` always receives that value,
- * so that a later refetch changes neither the form's values nor the baseline of pickChangedFields.
+ * so that a later refetch changes neither the form's values nor the version that it sends.
  */
 export function FormLoader<Data>({ query, children }: FormLoaderProps<Data>): ReactElement {
   const { t } = useTranslation();

@@ -9,10 +9,15 @@ export interface FieldDescription {
 /** The mounted fields of a form, by path. */
 export const FieldDescriptionsContext = createContext<Map<string, FieldDescription> | null>(null);
 
-/** Tells the form how to name the field, and how to display its two values in a conflict. */
-export function useFieldDescription(path: string, description: FieldDescription): void {
+/** useFieldDescription for a component that holds several fields. */
+export function useFieldDescriptions(descriptionsByPath: Record<string, FieldDescription>): void {
   const descriptions = useContext(FieldDescriptionsContext);
   useEffect(() => {
-    descriptions?.set(path, description);
+    Object.entries(descriptionsByPath).forEach(([path, description]) => descriptions?.set(path, description));
   });
+}
+
+/** Tells the form how to name the field, and how to display its two values in a conflict. */
+export function useFieldDescription(path: string, description: FieldDescription): void {
+  useFieldDescriptions({ [path]: description });
 }

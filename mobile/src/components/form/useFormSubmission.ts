@@ -52,16 +52,17 @@ export function useFormSubmission<Values extends FieldValues, Output, Result, St
         return;
       }
       recordRef.current = latestRecord;
-      const conflicts = merge.mergeValues({
-        baseValues: merge.getBaseValues(),
-        localValues: form.getValues(),
-        remoteValues: edit.getValues(latestRecord) as Values,
-      });
+      const baseValues = merge.getBaseValues();
+      const remoteValues = edit.getValues(latestRecord) as Values;
+      const conflicts = merge.mergeValues({ baseValues, localValues: form.getValues(), remoteValues });
       mutation.reset();
-      if (conflicts.length === 0) {
-        showToast({ message: t("edits.merged") });
-        await submitForm();
+      if (conflicts.length > 0) {
+        return;
       }
+      if (JSON.stringify(remoteValues) !== JSON.stringify(baseValues)) {
+        showToast({ message: t("edits.merged") });
+      }
+      await submitForm();
     }
   }
 

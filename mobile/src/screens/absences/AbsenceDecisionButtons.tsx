@@ -15,12 +15,13 @@ export function AbsenceDecisionButtons({ absence }: { absence: Absence }): React
   const { id, firstName } = absence;
 
   async function saveDecision(status: (typeof DECISIONS)[number]): Promise<void> {
-    await updateAbsence.mutateAsync({ params: { id }, body: { status } });
+    const { version } = await updateAbsence.mutateAsync({ params: { id }, body: { status, version: absence.version } });
     showToast({
       message: t(`decided.${status}`, { name: firstName }),
       action: {
         label: t("common:actions.undo"),
-        onPress: () => updateAbsence.mutateAsync({ params: { id }, body: { status: absence.status } }).catch(showError),
+        onPress: () =>
+          updateAbsence.mutateAsync({ params: { id }, body: { status: absence.status, version } }).catch(showError),
       },
     });
   }

@@ -53,7 +53,12 @@ function AbsenceActions({ absence }: { absence: Absence }): ReactElement {
           question={t("cancelQuestion")}
           consequence={t("cancelConsequence", { name: absence.firstName })}
           confirmLabel={t("cancelConfirm")}
-          onConfirm={() => updateAbsence.mutateAsync({ params: { id: absence.id }, body: { status: "cancelled" } })}
+          onConfirm={() =>
+            updateAbsence.mutateAsync({
+              params: { id: absence.id },
+              body: { status: "cancelled", version: absence.version },
+            })
+          }
         />
       )}
     </>

@@ -20,7 +20,6 @@ import { TextField } from "../../components/form/TextField";
 import { useSchemaForm } from "../../components/form/useSchemaForm";
 import { useToast } from "../../components/Toast";
 import type { ScreenProps } from "../../routing/screenParams";
-import { pickChangedFields } from "../../utils/pickChangedFields";
 import { AbsentChildrenControl } from "./AbsentChildrenControl";
 import { PeriodFields } from "./PeriodFields";
 
@@ -38,13 +37,13 @@ function AbsenceForm({ initialChildIds, selectableChildren, absence }: AbsenceFo
   const { showToast } = useToast();
   const createAbsences = useEndpointMutation(absenceEndpoints.createAbsenceBatch);
   const updateAbsence = useEndpointMutation(absenceEndpoints.updateAbsence);
-  const form = useSchemaForm(createAbsenceBatchSchema, {
-    childIds: initialChildIds,
-    kind: absence?.kind ?? "sick",
-    from: absence?.from ?? today,
-    to: absence?.to ?? today,
-    note: absence?.note ?? "",
-  });
+
+  function getValues(record: Absence | undefined): CreateAbsenceBatchInput {
+    const { kind = "sick", from = today, to = today, note = "" } = record ?? {};
+    return { childIds: initialChildIds, kind, from, to, note };
+  }
+
+  const form = useSchemaForm(createAbsenceBatchSchema, getValues(absence));
   const { control } = form;
   const childIdsController = useController({ control, name: "childIds" });
   const fromController = useController({ control, name: "from" });
@@ -52,11 +51,14 @@ function AbsenceForm({ initialChildIds, selectableChildren, absence }: AbsenceFo
   const kindOptions = ABSENCE_KINDS.map((value) => ({ value, label: t(`kinds.${value}`) }));
   const creationTitle = t(isManager ? "add" : "report");
 
-  async function saveAbsence({ childIds, ...details }: CreateAbsenceBatchInput): Promise<void> {
-    if (absence) {
-      const changes = pickChangedFields(details, absence);
-      const { status } = await updateAbsence.mutateAsync({ params: { id: absence.id }, body: changes });
-      if (!isManager && status === "approved" && hasAddedDays(absence, details)) {
+  async function saveAbsence(
+    { childIds, ...details }: CreateAbsenceBatchInput,
+    record: Absence | undefined,
+  ): Promise<void> {
+    if (record) {
+      const body = { ...details, version: record.version };
+      const { status } = await updateAbsence.mutateAsync({ params: { id: record.id }, body });
+      if (!isManager && status === "approved" && hasAddedDays(record, details)) {
         showToast({ message: t("extended") });
       }
     } else {
@@ -69,6 +71,8 @@ function AbsenceForm({ initialChildIds, selectableChildren, absence }: AbsenceFo
     <FormScreen
       title={absence ? t("editTitle", { name: absence.firstName }) : creationTitle}
       form={form}
+      edit={{ record: absence, getValues }}
+      draft={{ kind: "absence", recordId: absence?.id ?? initialChildIds[0] ?? "new" }}
       submitLabel={absence || isManager ? undefined : t("send")}
       onSubmit={saveAbsence}
     >

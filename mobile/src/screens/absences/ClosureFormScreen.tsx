@@ -9,7 +9,6 @@ import { FormScreen } from "../../components/form/FormScreen";
 import { TextField } from "../../components/form/TextField";
 import { useSchemaForm } from "../../components/form/useSchemaForm";
 import type { ScreenProps } from "../../routing/screenParams";
-import { pickChangedFields } from "../../utils/pickChangedFields";
 import { PeriodFields } from "./PeriodFields";
 
 function ClosureForm({ date, closure }: { date: string; closure?: Closure }): ReactElement {
@@ -17,18 +16,20 @@ function ClosureForm({ date, closure }: { date: string; closure?: Closure }): Re
   const createClosures = useEndpointMutation(absenceEndpoints.createClosureBatch);
   const updateClosure = useEndpointMutation(absenceEndpoints.updateClosure);
   const deleteClosure = useEndpointMutation(absenceEndpoints.deleteClosure);
-  const form = useSchemaForm(createClosureSchema, {
-    name: closure?.name ?? "",
-    from: closure?.from ?? date,
-    to: closure?.to ?? date,
-  });
+
+  function getValues(record: Closure | undefined): CreateClosureInput {
+    const { name = "", from = date, to = date } = record ?? {};
+    return { name, from, to };
+  }
+
+  const form = useSchemaForm(createClosureSchema, getValues(closure));
   const { control } = form;
   const fromController = useController({ control, name: "from" });
   const toController = useController({ control, name: "to" });
 
-  function saveClosure(input: CreateClosureInput): Promise<unknown> {
-    return closure
-      ? updateClosure.mutateAsync({ params: { id: closure.id }, body: pickChangedFields(input, closure) })
+  function saveClosure(input: CreateClosureInput, record: Closure | undefined): Promise<unknown> {
+    return record
+      ? updateClosure.mutateAsync({ params: { id: record.id }, body: { ...input, version: record.version } })
       : createClosures.mutateAsync({ body: { closures: [input] } });
   }
 
@@ -41,7 +42,13 @@ function ClosureForm({ date, closure }: { date: string; closure?: Closure }): Re
   };
 
   return (
-    <FormScreen title={closure?.name ?? t("closures.add")} form={form} onSubmit={saveClosure} removal={removal}>
+    <FormScreen
+      title={closure?.name ?? t("closures.add")}
+      form={form}
+      edit={{ record: closure, getValues }}
+      onSubmit={saveClosure}
+      removal={removal}
+    >
       <TextField
         control={control}
         name="name"

@@ -1,4 +1,4 @@
-import { accountEndpoints, updateOwnUserSchema } from "@nidelle/contracts";
+import { accountEndpoints, updateOwnUserSchema, type UpdateOwnUserInput, type User } from "@nidelle/contracts";
 import type { ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { useEndpointMutation } from "../../api/useEndpoint";
@@ -7,13 +7,23 @@ import { FormScreen } from "../../components/form/FormScreen";
 import { TextField } from "../../components/form/TextField";
 import { useSchemaForm } from "../../components/form/useSchemaForm";
 
+function getValues({ phone }: User): UpdateOwnUserInput {
+  return { phone };
+}
+
 export function PhoneFormScreen(): ReactElement {
   const { t } = useTranslation(["accounts", "common"]);
   const updateOwnUser = useEndpointMutation(accountEndpoints.updateOwnUser);
-  const form = useSchemaForm(updateOwnUserSchema, { phone: useSession().user.phone });
+  const { user } = useSession();
+  const form = useSchemaForm(updateOwnUserSchema, getValues(user));
 
   return (
-    <FormScreen title={t("common:fields.phone")} form={form} onSubmit={(body) => updateOwnUser.mutateAsync({ body })}>
+    <FormScreen
+      title={t("common:fields.phone")}
+      form={form}
+      edit={{ record: user, getValues }}
+      onSubmit={(input, { version }) => updateOwnUser.mutateAsync({ body: { ...input, version } })}
+    >
       <TextField
         isNullable
         control={form.control}

@@ -9,6 +9,7 @@ import type { LocalMedia } from "../../media/localMedia";
 import { FileControl } from "../../components/media/FileControl";
 import { getDefaultOwnerId, type DocumentFormHandle } from "./documentForm";
 import { ChildOwnerPicker, StaffOwnerPicker } from "../../components/documents/OwnerPicker";
+import { useFieldDescription } from "../../components/form/useFieldDescription";
 
 interface FileFieldProps extends FieldText {
   form: DocumentFormHandle;
@@ -18,6 +19,8 @@ interface FileFieldProps extends FieldText {
 
 export function FileField({ form, file, onChange, ...text }: FileFieldProps): ReactElement {
   const { field, fieldState, formState } = useController({ control: form.control, name: "mediaId" });
+  const label = useTranslation("documents").t("fields.file");
+  useFieldDescription("mediaId", { label, formatValue: (id) => (file && id === file.id ? file.fileName : label) });
 
   function selectFile(selectedFile: LocalMedia | null): void {
     onChange(selectedFile);

@@ -23,7 +23,6 @@ import { Notice } from "../../components/Notice";
 import type { LocalMedia } from "../../media/localMedia";
 import { useMediaUpload } from "../../media/useMediaUpload";
 import type { DocumentOwnerParams, ScreenProps } from "../../routing/screenParams";
-import { pickChangedFields } from "../../utils/pickChangedFields";
 import { useAppNavigation } from "../../routing/useAppNavigation";
 import { getDefaultOwnerId, listUploadKinds } from "./documentForm";
 import { FileField, OwnerFields } from "./DocumentFormFields";
@@ -37,33 +36,44 @@ function DocumentForm({ owner, document }: { owner: DocumentOwnerParams; documen
   const updateDocument = useEndpointMutation(documentEndpoints.updateDocument);
   const [file, setFile] = useState<LocalMedia | null>(null);
   const initialOwnerType = owner.ownerType ?? (session.user.role === "educator" ? "staff" : "child");
-  const initialValues = {
-    ownerType: initialOwnerType,
-    ownerId: owner.ownerId ?? getDefaultOwnerId(session, initialOwnerType),
-    kind: UPLOAD_DOCUMENT_KINDS.find((kind) => kind === document?.kind) ?? "other",
-    title: document?.title ?? "",
-    isShared: document?.isShared ?? false,
-    mediaId: document?.fileMediaId ?? "",
-  };
-  const form = useSchemaForm(uploadDocumentSchema, initialValues);
+
+  function getValues(record: Document | undefined): UploadDocumentInput {
+    return {
+      ownerType: initialOwnerType,
+      ownerId: owner.ownerId ?? getDefaultOwnerId(session, initialOwnerType),
+      kind: UPLOAD_DOCUMENT_KINDS.find((kind) => kind === record?.kind) ?? "other",
+      title: record?.title ?? "",
+      isShared: record?.isShared ?? false,
+      mediaId: record?.fileMediaId ?? "",
+    };
+  }
+
+  const form = useSchemaForm(uploadDocumentSchema, getValues(document));
   const { control } = form;
   const [ownerType, kind] = useWatch({ control, name: ["ownerType", "kind"] });
   const isHouseholdKind = HOUSEHOLD_DOCUMENT_KINDS.includes(kind);
   const kindOptions = listUploadKinds(session, ownerType).map((value) => ({ value, label: t(`kinds.${value}`) }));
 
-  async function saveDocument(input: UploadDocumentInput): Promise<Document> {
+  async function saveDocument(input: UploadDocumentInput, record: Document | undefined): Promise<Document> {
     if (file) {
       await uploadMedia(file, { purpose: "document" });
     }
-    return document
-      ? updateDocument.mutateAsync({ params: { id: document.id }, body: pickChangedFields(input, initialValues) })
-      : uploadDocument.mutateAsync({ body: input });
+    if (!record) {
+      return uploadDocument.mutateAsync({ body: input });
+    }
+    const { id, version, detailsVersion, fileMediaId } = record;
+    const mediaId = input.mediaId === fileMediaId ? undefined : input.mediaId;
+    return updateDocument.mutateAsync({
+      params: { id },
+      body: { kind: input.kind, title: input.title, isShared: input.isShared, mediaId, version, detailsVersion },
+    });
   }
 
   return (
     <FormScreen
       title={t(document ? "form.edit" : "form.add")}
       form={form}
+      edit={{ record: document, getValues }}
       onSubmit={saveDocument}
       onSaved={({ id }) => (document ? navigation.goBack() : navigation.replace("DocumentRecord", { documentId: id }))}
     >

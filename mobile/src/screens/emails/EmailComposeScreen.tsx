@@ -25,6 +25,7 @@ export function EmailComposeScreen(): ReactElement {
     <FormScreen
       title={t("compose.title")}
       form={form}
+      draft={{ kind: "email", recordId: "new" }}
       submitLabel={t("compose.send")}
       onSubmit={(input) => sendEmail.mutateAsync({ body: input }, { onError: () => recipientsQuery.refetch() })}
     >

@@ -20,15 +20,20 @@ import { SwitchField } from "../../components/form/SwitchField";
 import { TextField } from "../../components/form/TextField";
 import { useSchemaForm } from "../../components/form/useSchemaForm";
 import { useLanguageOptions } from "../../i18n/useLanguage";
-import { pickChangedFields } from "../../utils/pickChangedFields";
 
 const facilityFormSchema = facilitySettingsSchema.extend({ effectiveDate: dateSchema });
+type FacilityFormValues = z.infer<typeof facilityFormSchema>;
 
 export function FacilityFormScreen(): ReactElement {
   const { t } = useTranslation(["facility", "common", "notifications"]);
   const { facility } = useSession();
   const today = useToday();
-  const [settings] = useState(() => z.object(facilityFormSchema.shape).parse({ ...facility, effectiveDate: today }));
+
+  function getValues(record: Facility): FacilityFormValues {
+    return z.object(facilityFormSchema.shape).parse({ ...record, effectiveDate: today });
+  }
+
+  const [settings] = useState(() => getValues(facility));
   const updateFacility = useEndpointMutation(facilityEndpoints.updateFacility);
   const languageOptions = useLanguageOptions();
   const form = useSchemaForm(facilityFormSchema, settings);
@@ -42,16 +47,14 @@ export function FacilityFormScreen(): ReactElement {
   const typeOptions = FACILITY_TYPES.map((type) => ({ value: type, label: t(`types.${type}`) }));
   const weekdayOptions = WEEKDAYS.map((weekday) => ({ value: weekday, label: t(`common:weekdays.${weekday}`) }));
 
-  function saveFacility(input: z.infer<typeof facilityFormSchema>): Promise<Facility> {
-    const changes = pickChangedFields(input, settings);
-    // A changed effectiveDate applies to the displayed weekdays, even when they are unchanged.
+  function saveFacility({ effectiveDate, ...input }: FacilityFormValues, { version }: Facility): Promise<Facility> {
     return updateFacility.mutateAsync({
-      body: changes.effectiveDate ? { ...changes, openWeekdays: input.openWeekdays } : changes,
+      body: { ...input, version, effectiveDate: effectiveDate === settings.effectiveDate ? undefined : effectiveDate },
     });
   }
 
   return (
-    <FormScreen title={t("settings.title")} form={form} onSubmit={saveFacility}>
+    <FormScreen title={t("settings.title")} form={form} edit={{ record: facility, getValues }} onSubmit={saveFacility}>
       <TextField control={control} name="name" kind="name" label={t("common:fields.name")} />
       <ChoiceField control={control} name="type" label={t("settings.type")} options={typeOptions} />
       <TextField control={control} name="address" label={t("settings.address")} />

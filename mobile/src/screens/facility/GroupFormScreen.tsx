@@ -12,9 +12,9 @@ import { NumberField } from "../../components/form/NumberField";
 import { TextField } from "../../components/form/TextField";
 import { useSchemaForm } from "../../components/form/useSchemaForm";
 import type { ScreenProps } from "../../routing/screenParams";
-import { pickChangedFields } from "../../utils/pickChangedFields";
 
 const groupFormSchema = createGroupSchema.extend({ effectiveDate: dateSchema });
+type GroupFormValues = z.infer<typeof groupFormSchema>;
 
 function GroupForm({ group }: { group?: Group }): ReactElement {
   const { t } = useTranslation("facility");
@@ -22,22 +22,21 @@ function GroupForm({ group }: { group?: Group }): ReactElement {
   const updateGroup = useEndpointMutation(facilityEndpoints.updateGroup);
   const archiveGroup = useEndpointMutation(facilityEndpoints.archiveGroup);
   const today = useToday();
-  const form = useSchemaForm(groupFormSchema, {
-    name: group?.name ?? "",
-    room: group?.room ?? "",
-    capacity: group?.capacity,
-    effectiveDate: today,
-  });
 
-  function saveGroup({ effectiveDate, ...input }: z.infer<typeof groupFormSchema>): Promise<Group> {
-    if (!group) {
+  function getValues(record: Group | undefined): Partial<GroupFormValues> {
+    const { name = "", room = "", capacity } = record ?? {};
+    return { name, room, capacity, effectiveDate: today };
+  }
+
+  const form = useSchemaForm(groupFormSchema, getValues(group));
+
+  function saveGroup({ effectiveDate, ...input }: GroupFormValues, record: Group | undefined): Promise<Group> {
+    if (!record) {
       return createGroup.mutateAsync({ body: input });
     }
-    // A changed effectiveDate applies to the displayed capacity, even when it is unchanged.
-    const datedChange = effectiveDate === today ? {} : { capacity: input.capacity, effectiveDate };
     return updateGroup.mutateAsync({
-      params: { id: group.id },
-      body: { ...pickChangedFields(input, group), ...datedChange },
+      params: { id: record.id },
+      body: { ...input, version: record.version, effectiveDate: effectiveDate === today ? undefined : effectiveDate },
     });
   }
 
@@ -50,7 +49,13 @@ function GroupForm({ group }: { group?: Group }): ReactElement {
   };
 
   return (
-    <FormScreen title={t(group ? "groups.edit" : "groups.add")} form={form} onSubmit={saveGroup} removal={removal}>
+    <FormScreen
+      title={t(group ? "groups.edit" : "groups.add")}
+      form={form}
+      edit={{ record: group, getValues }}
+      onSubmit={saveGroup}
+      removal={removal}
+    >
       <TextField control={form.control} name="name" kind="name" label={t("groups.name")} />
       <TextField control={form.control} name="room" label={t("groups.room")} />
       <NumberField control={form.control} name="capacity" label={t("groups.capacity")} />

@@ -20,7 +20,6 @@ import { TextField } from "../../components/form/TextField";
 import { useSchemaForm } from "../../components/form/useSchemaForm";
 import { useLanguageOptions } from "../../i18n/useLanguage";
 import type { ScreenProps } from "../../routing/screenParams";
-import { pickChangedFields } from "../../utils/pickChangedFields";
 import { useGroupOptions } from "../../components/facility/useGroupOptions";
 
 function UserForm({ user }: { user?: User }): ReactElement {
@@ -30,23 +29,28 @@ function UserForm({ user }: { user?: User }): ReactElement {
   const languageOptions = useLanguageOptions();
   const inviteUser = useEndpointMutation(facilityEndpoints.inviteUser);
   const updateUser = useEndpointMutation(facilityEndpoints.updateUser);
-  const form = useSchemaForm(createUserSchema, {
-    name: user?.name ?? "",
-    email: user?.email ?? "",
-    phone: user?.phone ?? null,
-    role: user?.role ?? "educator",
-    language: user?.language ?? facility.language,
-    groupIds: user?.groupIds ?? [],
-    canManageMeals: user?.canManageMeals ?? false,
-  });
+
+  function getValues(record: User | undefined): CreateUserInput {
+    return {
+      name: record?.name ?? "",
+      email: record?.email ?? "",
+      phone: record?.phone ?? null,
+      role: record?.role ?? "educator",
+      language: record?.language ?? facility.language,
+      groupIds: record?.groupIds ?? [],
+      canManageMeals: record?.canManageMeals ?? false,
+    };
+  }
+
+  const form = useSchemaForm(createUserSchema, getValues(user));
   const { control } = form;
   const isEducator = useWatch({ control, name: "role" }) === "educator";
   const hasAccount = Boolean(user?.authId);
   const roleOptions = STAFF_ROLES.map((role) => ({ value: role, label: t(`common:roles.${role}`) }));
 
-  function saveUser(input: CreateUserInput): Promise<User> {
-    return user
-      ? updateUser.mutateAsync({ params: { id: user.id }, body: pickChangedFields(input, user) })
+  function saveUser(input: CreateUserInput, record: User | undefined): Promise<User> {
+    return record
+      ? updateUser.mutateAsync({ params: { id: record.id }, body: { ...input, version: record.version } })
       : inviteUser.mutateAsync({ body: input });
   }
 
@@ -54,6 +58,7 @@ function UserForm({ user }: { user?: User }): ReactElement {
     <FormScreen
       title={user?.name ?? t("users.invite")}
       form={form}
+      edit={{ record: user, getValues }}
       submitLabel={user ? undefined : t("users.sendInvitation")}
       onSubmit={saveUser}
     >

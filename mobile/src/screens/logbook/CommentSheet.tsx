@@ -20,17 +20,21 @@ interface CommentSheetProps {
   onClose(): void;
 }
 
+function getValues(comment: LogbookComment | undefined): LogbookCommentBody {
+  return { body: comment?.body ?? "" };
+}
+
 export function CommentSheet({ thread, comment, onClose }: CommentSheetProps): ReactElement {
   const { t } = useTranslation("logbook");
   const isReply = useSession().user.id !== thread.guardianId;
   const createComment = useEndpointMutation(logbookEndpoints.createComment);
   const updateComment = useEndpointMutation(logbookEndpoints.updateComment);
   const deleteComment = useEndpointMutation(logbookEndpoints.deleteComment);
-  const form = useSchemaForm(logbookCommentBodySchema, { body: comment?.body ?? "" });
+  const form = useSchemaForm(logbookCommentBodySchema, getValues(comment));
 
-  function saveComment({ body }: LogbookCommentBody): Promise<LogbookComment> {
-    return comment
-      ? updateComment.mutateAsync({ params: { id: comment.id }, body: { body } })
+  function saveComment({ body }: LogbookCommentBody, record: LogbookComment | undefined): Promise<LogbookComment> {
+    return record
+      ? updateComment.mutateAsync({ params: { id: record.id }, body: { body, version: record.version } })
       : createComment.mutateAsync({ body: { ...thread, body } });
   }
 
@@ -45,6 +49,11 @@ export function CommentSheet({ thread, comment, onClose }: CommentSheetProps): R
     <FormSheet
       title={t(isReply ? "comments.reply" : "comments.add")}
       form={form}
+      edit={{ record: comment, getValues }}
+      draft={{
+        kind: "logbookComment",
+        recordId: comment?.id ?? `${thread.childId}.${thread.date}.${thread.guardianId}`,
+      }}
       submitLabel={comment ? undefined : t("comments.send")}
       onSubmit={saveComment}
       removal={removal}

@@ -9,8 +9,9 @@ import {
   type LogbookTemplate,
 } from "@nidelle/contracts";
 import { useState, type ReactElement } from "react";
-import { useController, useWatch } from "react-hook-form";
+import { useController, useWatch, type Control } from "react-hook-form";
 import { useTranslation } from "react-i18next";
+import type { z } from "zod";
 import { useLogbookTemplate } from "../../api/logbook/queries";
 import { useEndpointMutation } from "../../api/useEndpoint";
 import { ChoiceField } from "../../components/form/ChoiceField";
@@ -22,6 +23,7 @@ import { useSchemaForm } from "../../components/form/useSchemaForm";
 import type { ScreenProps } from "../../routing/screenParams";
 import { useAdapters } from "../../runtime/useRuntime";
 import { SECTION_ICONS } from "./sectionIcons";
+import { useFieldDescription } from "../../components/form/useFieldDescription";
 
 const NEW_SECTION: Omit<LogbookSection, "id"> = {
   name: "",
@@ -32,21 +34,52 @@ const NEW_SECTION: Omit<LogbookSection, "id"> = {
   isRepeatable: false,
 };
 
+/** One option on each line. */
+function OptionsField({
+  control,
+}: {
+  control: Control<z.input<typeof logbookSectionSchema>, unknown, LogbookSection>;
+}): ReactElement | null {
+  const { t } = useTranslation("logbook");
+  const fieldType = useWatch({ control, name: "fieldType" });
+  const { field, fieldState } = useController({ control, name: "options" });
+  useFieldDescription("options", { label: t("template.options") });
+  const hint = t("template.optionsHint", { limit: MAX_LOGBOOK_OPTION_COUNT, length: MAX_LOGBOOK_LABEL_LENGTH });
+  if (fieldType !== "choice" && !fieldState.invalid) {
+    return null;
+  }
+  return (
+    <TextControl
+      kind="multiline"
+      label={t("template.options")}
+      hint={hint}
+      errorMessage={fieldState.invalid ? hint : undefined}
+      value={(field.value ?? []).join("\n")}
+      onChange={(text) => field.onChange(text.split("\n"))}
+    />
+  );
+}
+
 function SectionForm({ template, sectionId }: { template: LogbookTemplate; sectionId?: string }): ReactElement {
   const { t } = useTranslation(["logbook", "common"]);
   const updateTemplate = useEndpointMutation(logbookEndpoints.updateTemplate);
   const [newSectionId] = useState(useAdapters().generateUuid);
   const { version, sections } = template;
   const section = sections.find(({ id }) => id === sectionId);
-  const form = useSchemaForm(logbookSectionSchema, section ?? { ...NEW_SECTION, id: newSectionId });
+
+  function getValues(record: LogbookTemplate): LogbookSection {
+    return record.sections.find(({ id }) => id === sectionId) ?? section ?? { ...NEW_SECTION, id: newSectionId };
+  }
+
+  const form = useSchemaForm(logbookSectionSchema, getValues(template));
   const { control } = form;
   const fieldType = useWatch({ control, name: "fieldType" });
-  const { field: optionsField, fieldState: optionsState } = useController({ control, name: "options" });
-  const optionsHint = t("template.optionsHint", { limit: MAX_LOGBOOK_OPTION_COUNT, length: MAX_LOGBOOK_LABEL_LENGTH });
 
-  function saveSection(input: LogbookSection): Promise<LogbookTemplate> {
-    const nextSections = section ? sections.map((other) => (other === section ? input : other)) : [...sections, input];
-    return updateTemplate.mutateAsync({ body: { version, sections: nextSections } });
+  function saveSection(input: LogbookSection, record: LogbookTemplate): Promise<LogbookTemplate> {
+    const nextSections = record.sections.some(({ id }) => id === input.id)
+      ? record.sections.map((other) => (other.id === input.id ? input : other))
+      : [...record.sections, input];
+    return updateTemplate.mutateAsync({ body: { version: record.version, sections: nextSections } });
   }
 
   const removal = section && {
@@ -62,6 +95,7 @@ function SectionForm({ template, sectionId }: { template: LogbookTemplate; secti
     <FormScreen
       title={t(section ? "template.edit" : "template.add")}
       form={form}
+      edit={{ record: template, getValues }}
       onSubmit={saveSection}
       removal={removal}
     >
@@ -72,16 +106,7 @@ function SectionForm({ template, sectionId }: { template: LogbookTemplate; secti
         label={t("template.fieldType")}
         options={LOGBOOK_FIELD_TYPES.map((value) => ({ value, label: t(`template.fieldTypes.${value}`) }))}
       />
-      {(fieldType === "choice" || optionsState.invalid) && (
-        <TextControl
-          kind="multiline"
-          label={t("template.options")}
-          hint={optionsHint}
-          errorMessage={optionsState.invalid ? optionsHint : undefined}
-          value={(optionsField.value ?? []).join("\n")}
-          onChange={(text) => optionsField.onChange(text.split("\n"))}
-        />
-      )}
+      <OptionsField control={control} />
       {fieldType === "time" && (
         <SwitchField
           control={control}

@@ -1,4 +1,11 @@
-import { buildInstant, getLocalDate, getLocalTime, type LogbookItem, type LogbookSection } from "@nidelle/contracts";
+import {
+  buildInstant,
+  getLocalDate,
+  getLocalTime,
+  NEW_LOGBOOK_ITEM_VERSION,
+  type LogbookItem,
+  type LogbookSection,
+} from "@nidelle/contracts";
 import { useSession } from "../../auth/useSession";
 import { useAdapters } from "../../runtime/useRuntime";
 import type { SectionState } from "./sectionState";
@@ -36,6 +43,7 @@ export function useItemBuilder(): ItemBuilder {
       note: "",
       authorId: user.id,
       authorName: user.name,
+      version: NEW_LOGBOOK_ITEM_VERSION,
     };
   }
 

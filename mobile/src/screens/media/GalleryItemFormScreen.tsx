@@ -1,4 +1,4 @@
-import { galleryItemSchema, mediaEndpoints, type MediaDetails } from "@nidelle/contracts";
+import { galleryItemSchema, mediaEndpoints, type GalleryItemInput, type MediaDetails } from "@nidelle/contracts";
 import type { ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { View } from "react-native";
@@ -11,16 +11,20 @@ import type { ScreenProps } from "../../routing/screenParams";
 import { GalleryItemFields } from "./GalleryItemFields";
 import { MediaThumbnail } from "../../components/media/MediaThumbnail";
 
+function getValues({ childIds, groupId, caption }: MediaDetails): GalleryItemInput {
+  return { childIds, hasNoChildren: childIds.length === 0, groupId, caption };
+}
+
 function GalleryItemForm({ item }: { item: MediaDetails }): ReactElement {
   const { t } = useTranslation("media");
   const updateItem = useEndpointMutation(mediaEndpoints.updateGalleryItem);
-  const { id, childIds, groupId, caption } = item;
-  const form = useSchemaForm(galleryItemSchema, { childIds, hasNoChildren: childIds.length === 0, groupId, caption });
+  const form = useSchemaForm(galleryItemSchema, getValues(item));
   return (
     <FormScreen
       title={t("form.title")}
       form={form}
-      onSubmit={(input) => updateItem.mutateAsync({ params: { id }, body: input })}
+      edit={{ record: item, getValues }}
+      onSubmit={(input, { id, version }) => updateItem.mutateAsync({ params: { id }, body: { ...input, version } })}
     >
       <View className="w-56 self-center">
         <MediaThumbnail media={item} />

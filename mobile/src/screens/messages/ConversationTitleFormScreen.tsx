@@ -1,4 +1,9 @@
-import { messageEndpoints, updateConversationSchema, type Conversation } from "@nidelle/contracts";
+import {
+  messageEndpoints,
+  updateConversationSchema,
+  type Conversation,
+  type UpdateConversationInput,
+} from "@nidelle/contracts";
 import type { ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { useConversation } from "../../api/messages/queries";
@@ -9,15 +14,22 @@ import { TextField } from "../../components/form/TextField";
 import { useSchemaForm } from "../../components/form/useSchemaForm";
 import type { ScreenProps } from "../../routing/screenParams";
 
+function getValues({ title }: Conversation): UpdateConversationInput {
+  return { title };
+}
+
 function ConversationTitleForm({ conversation }: { conversation: Conversation }): ReactElement {
   const { t } = useTranslation("messages");
   const updateConversation = useEndpointMutation(messageEndpoints.updateConversation);
-  const form = useSchemaForm(updateConversationSchema, { title: conversation.title });
+  const form = useSchemaForm(updateConversationSchema, getValues(conversation));
   return (
     <FormScreen
       title={t("details.subject")}
       form={form}
-      onSubmit={(body) => updateConversation.mutateAsync({ params: { id: conversation.id }, body })}
+      edit={{ record: conversation, getValues }}
+      onSubmit={({ title }, { id, version }) =>
+        updateConversation.mutateAsync({ params: { id }, body: { title, version } })
+      }
     >
       <TextField autoFocus control={form.control} name="title" label={t("form.subject")} />
     </FormScreen>

@@ -21,11 +21,11 @@ import { useSchemaForm } from "../../components/form/useSchemaForm";
 import { useRequestPushPermission } from "../../notifications/usePushPermission";
 import type { ScreenProps } from "../../routing/screenParams";
 import { useAdapters } from "../../runtime/useRuntime";
-import { pickChangedFields } from "../../utils/pickChangedFields";
 
 const HOUR_MS = 60 * 60_000;
 
 const reminderFormSchema = z.object({ text: createReminderSchema.shape.text, date: dateSchema, time: timeSchema });
+type ReminderFormValues = z.infer<typeof reminderFormSchema>;
 
 function getNextHour(currentTime: Date): Date {
   return new Date((Math.floor(currentTime.getTime() / HOUR_MS) + 1) * HOUR_MS);
@@ -39,20 +39,21 @@ function ReminderForm({ reminder }: { reminder?: Reminder }): ReactElement {
   const updateReminder = useEndpointMutation(notificationEndpoints.updateReminder);
   const deleteReminder = useEndpointMutation(notificationEndpoints.deleteReminder);
   const requestPermission = useRequestPushPermission();
-  const initialDueAt = reminder?.dueAt ?? getNextHour(clock.getCurrentTime());
-  const form = useSchemaForm(reminderFormSchema, {
-    text: reminder?.text ?? "",
-    date: getLocalDate(initialDueAt, facility.timezone),
-    time: getLocalTime(initialDueAt, facility.timezone),
-  });
 
-  function saveReminder({ text, date, time }: z.infer<typeof reminderFormSchema>): Promise<Reminder> {
+  function getValues(record: Reminder | undefined): ReminderFormValues {
+    const { text = "", dueAt = getNextHour(clock.getCurrentTime()) } = record ?? {};
+    return { text, date: getLocalDate(dueAt, facility.timezone), time: getLocalTime(dueAt, facility.timezone) };
+  }
+
+  const form = useSchemaForm(reminderFormSchema, getValues(reminder));
+
+  function saveReminder({ text, date, time }: ReminderFormValues, record: Reminder | undefined): Promise<Reminder> {
     if (user.pushEnabled) {
       requestPermission.mutate();
     }
     const input = { text, dueAt: buildInstant(date, time, facility.timezone) };
-    return reminder
-      ? updateReminder.mutateAsync({ params: { id: reminder.id }, body: pickChangedFields(input, reminder) })
+    return record
+      ? updateReminder.mutateAsync({ params: { id: record.id }, body: { ...input, version: record.version } })
       : createReminder.mutateAsync({ body: input });
   }
 
@@ -68,6 +69,7 @@ function ReminderForm({ reminder }: { reminder?: Reminder }): ReactElement {
     <FormScreen
       title={t(reminder ? "reminders.edit" : "reminders.add")}
       form={form}
+      edit={{ record: reminder, getValues }}
       onSubmit={saveReminder}
       removal={removal}
     >

@@ -4,6 +4,7 @@ import { useTranslation } from "react-i18next";
 import { useSession } from "../../auth/useSession";
 import type { FieldProps } from "../../components/form/FieldFrame";
 import { TextControl } from "../../components/form/TextField";
+import { useFieldDescription } from "../../components/form/useFieldDescription";
 
 /** Returns null for blank text, and NaN, which zod rejects, for text that is not an amount. */
 function parseCents(text: string): number | null {
@@ -12,6 +13,12 @@ function parseCents(text: string): number | null {
     return null;
   }
   return /^\d*\.?\d{0,2}$/.test(decimalText) ? Math.round(Number(decimalText) * 100) : NaN;
+}
+
+function formatCents(cents: number, locale: string): string {
+  return Number.isFinite(cents)
+    ? (cents / 100).toLocaleString(locale, { minimumFractionDigits: 2, useGrouping: false })
+    : "";
 }
 
 /** The user types dollars or euros, and the form holds cents. */
@@ -27,14 +34,13 @@ export function AmountField<Values extends FieldValues, Output>({
     field: { ref, value, onChange },
     fieldState,
   } = useController({ control, name });
-  const [text, setText] = useState(() =>
-    Number.isFinite(value)
-      ? (value / 100).toLocaleString(i18n.language, { minimumFractionDigits: 2, useGrouping: false })
-      : "",
-  );
+  useFieldDescription(name, { label, formatValue: (cents: number) => formatCents(cents, i18n.language) });
+  // The typed text is retained while it represents the value, so that "9," is not rewritten to "9,00".
+  const [typedText, setTypedText] = useState("");
+  const text = Object.is(parseCents(typedText), value) ? typedText : formatCents(value, i18n.language);
 
   function changeText(nextText: string): void {
-    setText(nextText);
+    setTypedText(nextText);
     onChange(parseCents(nextText));
   }
 

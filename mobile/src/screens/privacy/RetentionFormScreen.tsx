@@ -1,4 +1,9 @@
-import { privacyEndpoints, retentionPolicySchema, type RetentionPolicy } from "@nidelle/contracts";
+import {
+  privacyEndpoints,
+  updateRetentionPolicySchema,
+  type RetentionPolicy,
+  type UpdateRetentionPolicyInput,
+} from "@nidelle/contracts";
 import type { ReactElement } from "react";
 import { useWatch } from "react-hook-form";
 import { useTranslation } from "react-i18next";
@@ -9,13 +14,22 @@ import { NumberField } from "../../components/form/NumberField";
 import { useSchemaForm } from "../../components/form/useSchemaForm";
 import { Notice } from "../../components/Notice";
 
+function getValues({ retentionYears }: RetentionPolicy): UpdateRetentionPolicyInput {
+  return { retentionYears };
+}
+
 function RetentionForm({ policy }: { policy: RetentionPolicy }): ReactElement {
   const { t } = useTranslation("privacy");
   const updatePolicy = useEndpointMutation(privacyEndpoints.updateRetentionPolicy);
-  const form = useSchemaForm(retentionPolicySchema, policy);
+  const form = useSchemaForm(updateRetentionPolicySchema, getValues(policy));
   const retentionYears = useWatch({ control: form.control, name: "retentionYears" });
   return (
-    <FormScreen title={t("retention.period")} form={form} onSubmit={(body) => updatePolicy.mutateAsync({ body })}>
+    <FormScreen
+      title={t("retention.period")}
+      form={form}
+      edit={{ record: policy, getValues }}
+      onSubmit={(input, { version }) => updatePolicy.mutateAsync({ body: { ...input, version } })}
+    >
       <NumberField
         control={form.control}
         name="retentionYears"

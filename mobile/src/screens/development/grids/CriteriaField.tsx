@@ -11,6 +11,7 @@ import { useAdapters } from "../../../runtime/useRuntime";
 import { CriterionSheet } from "./CriterionSheet";
 import { DomainCard } from "./DomainCard";
 import { upsertCriterion } from "./gridFormValues";
+import { useFieldDescriptions } from "../../../components/form/useFieldDescription";
 
 export function CriteriaField({ control }: { control: Control<CreateGridInput> }): ReactElement {
   const { t } = useTranslation("development");
@@ -19,6 +20,7 @@ export function CriteriaField({ control }: { control: Control<CreateGridInput> }
     field: { value: criteria, onChange },
     fieldState,
   } = useController({ control, name: "criteria" });
+  useFieldDescriptions(Object.fromEntries(criteria.map(({ label }, index) => [`criteria.${index}`, { label }])));
   const [editedCriterion, setEditedCriterion] = useState<Criterion | null>(null);
   const [isReordering, setIsReordering] = useState(false);
   const otherCriteria = criteria.filter(({ id }) => id !== editedCriterion?.id);

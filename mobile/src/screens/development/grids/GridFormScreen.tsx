@@ -21,14 +21,19 @@ function GridForm({ grid, sourceGrid }: GridFormProps): ReactElement {
   const createGrid = useEndpointMutation(developmentEndpoints.createGrid);
   const updateGrid = useEndpointMutation(developmentEndpoints.updateGrid);
   const archiveGrid = useEndpointMutation(developmentEndpoints.archiveGrid);
-  const form = useSchemaForm(createGridSchema, {
-    name: sourceGrid ? t("grids.copyName", { name: sourceGrid.name }) : (grid?.name ?? ""),
-    criteria: (sourceGrid ?? grid)?.criteria ?? [],
-  });
 
-  function saveGrid(input: CreateGridInput): Promise<Grid> {
-    return grid
-      ? updateGrid.mutateAsync({ params: { id: grid.id }, body: { ...input, version: grid.version } })
+  function getValues(record: Grid | undefined): CreateGridInput {
+    return {
+      name: sourceGrid ? t("grids.copyName", { name: sourceGrid.name }) : (record?.name ?? ""),
+      criteria: (sourceGrid ?? record)?.criteria ?? [],
+    };
+  }
+
+  const form = useSchemaForm(createGridSchema, getValues(grid));
+
+  function saveGrid(input: CreateGridInput, record: Grid | undefined): Promise<Grid> {
+    return record
+      ? updateGrid.mutateAsync({ params: { id: record.id }, body: { ...input, version: record.version } })
       : createGrid.mutateAsync({ body: input });
   }
 
@@ -41,7 +46,14 @@ function GridForm({ grid, sourceGrid }: GridFormProps): ReactElement {
   };
 
   return (
-    <FormScreen title={t(grid ? "grids.edit" : "grids.add")} form={form} onSubmit={saveGrid} removal={removal}>
+    <FormScreen
+      title={t(grid ? "grids.edit" : "grids.add")}
+      form={form}
+      edit={{ record: grid, getValues }}
+      draft={{ kind: sourceGrid ? "gridCopy" : "grid", recordId: (sourceGrid ?? grid)?.id ?? "new" }}
+      onSubmit={saveGrid}
+      removal={removal}
+    >
       <TextField control={form.control} name="name" label={t("grids.name")} hint={grid && t("grids.editHint")} />
       <CriteriaField control={form.control} />
     </FormScreen>

@@ -16,7 +16,6 @@ import { FormScreen } from "../../../components/form/FormScreen";
 import { TextField } from "../../../components/form/TextField";
 import { useSchemaForm } from "../../../components/form/useSchemaForm";
 import type { PlanItemFormParams, ScreenProps } from "../../../routing/screenParams";
-import { pickChangedFields } from "../../../utils/pickChangedFields";
 
 function PlanItemForm({ groupId, date, itemId, plan }: PlanItemFormParams & { plan: WeekPlan }): ReactElement {
   const { t } = useTranslation(["development", "common"]);
@@ -24,21 +23,20 @@ function PlanItemForm({ groupId, date, itemId, plan }: PlanItemFormParams & { pl
   const updatePlanItem = useEndpointMutation(developmentEndpoints.updatePlanItem);
   const deletePlanItem = useEndpointMutation(developmentEndpoints.deletePlanItem);
   const item = plan.items.find(({ id }) => id === itemId);
-  const form = useSchemaForm(createPlanItemSchema, {
-    groupId,
-    date,
-    time: item?.time ?? null,
-    title: item?.title ?? "",
-    objective: item?.objective ?? "",
-    domain: item?.domain ?? "",
-  });
+
+  function getValues(record: PlanItem | undefined): CreatePlanItemInput {
+    const { time = null, title = "", objective = "", domain = "" } = record ?? {};
+    return { groupId, date: record?.date ?? date, time, title, objective, domain };
+  }
+
+  const form = useSchemaForm(createPlanItemSchema, getValues(item));
   const { control } = form;
   const domainOptions = plan.coverage.map(({ domain }) => ({ value: domain, label: domain }));
 
-  function saveItem(input: CreatePlanItemInput): Promise<PlanItem> {
-    return item
-      ? updatePlanItem.mutateAsync({ params: { id: item.id }, body: pickChangedFields(input, item) })
-      : createPlanItem.mutateAsync({ body: input });
+  function saveItem({ groupId, ...input }: CreatePlanItemInput, record: PlanItem | undefined): Promise<PlanItem> {
+    return record
+      ? updatePlanItem.mutateAsync({ params: { id: record.id }, body: { ...input, version: record.version } })
+      : createPlanItem.mutateAsync({ body: { ...input, groupId } });
   }
 
   const removal = item && {
@@ -50,7 +48,14 @@ function PlanItemForm({ groupId, date, itemId, plan }: PlanItemFormParams & { pl
   };
 
   return (
-    <FormScreen title={t(item ? "planning.edit" : "planning.add")} form={form} onSubmit={saveItem} removal={removal}>
+    <FormScreen
+      title={t(item ? "planning.edit" : "planning.add")}
+      form={form}
+      edit={{ record: item, getValues }}
+      draft={{ kind: "planItem", recordId: itemId ?? `${groupId}.${date}` }}
+      onSubmit={saveItem}
+      removal={removal}
+    >
       <TextField
         control={control}
         name="title"

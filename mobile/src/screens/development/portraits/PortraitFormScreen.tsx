@@ -17,9 +17,17 @@ import { Card } from "../../../components/Card";
 import type { ScreenProps } from "../../../routing/screenParams";
 import { AssistButton } from "../assist/AssistButton";
 
+const formSchema = updatePortraitSchema.omit({ version: true });
+type PortraitFormValues = Omit<UpdatePortraitInput, "version">;
+
+/** The `id` lets each section merge separately. */
+function getValues(portrait: Portrait): PortraitFormValues {
+  return { text: portrait.text, sections: portrait.sections.map(({ domain, text }) => ({ id: domain, domain, text })) };
+}
+
 interface SectionFieldProps {
   portrait: Portrait;
-  control: Control<UpdatePortraitInput>;
+  control: Control<PortraitFormValues>;
   name: "text" | `sections.${number}.text`;
   label: string;
   isRequired?: boolean;
@@ -50,17 +58,19 @@ function SectionField({ portrait, control, name, label, isRequired }: SectionFie
 }
 
 function PortraitForm({ portrait }: { portrait: Portrait }): ReactElement {
-  const { id, version, text, sections } = portrait;
+  const { id, sections } = portrait;
   const { t } = useTranslation("development");
   const updatePortrait = useEndpointMutation(developmentEndpoints.updatePortrait);
-  const form = useSchemaForm(updatePortraitSchema, { version, text, sections });
+  const form = useSchemaForm(formSchema, getValues(portrait));
   const fieldProps = { portrait, control: form.control };
 
   return (
     <FormScreen
       title={t("portraits.formTitle", { name: portrait.childFirstName })}
       form={form}
-      onSubmit={(input) => updatePortrait.mutateAsync({ params: { id }, body: input })}
+      edit={{ record: portrait, getValues }}
+      draft={{ kind: "portrait", recordId: id }}
+      onSubmit={(input, { version }) => updatePortrait.mutateAsync({ params: { id }, body: { ...input, version } })}
     >
       <SectionField {...fieldProps} name="text" label={t("portraits.overview")} />
       {sections.map(({ domain, isRequired }, index) => (

@@ -109,18 +109,22 @@ function AuthorizationForm({ terms, childId, authorization }: AuthorizationFormP
   const { t } = useTranslation("documents");
   const createAuthorizations = useEndpointMutation(documentEndpoints.createAuthorizations);
   const updateAuthorization = useEndpointMutation(documentEndpoints.updateAuthorization);
-  const form = useSchemaForm(createAuthorizationsSchema, {
-    childIds: childId ? [childId] : [],
-    terms,
-    shouldSend: true,
-  });
+
+  function getValues(record: Authorization | undefined): CreateAuthorizationsInput {
+    return { childIds: childId ? [childId] : [], terms: record?.terms ?? terms, shouldSend: true };
+  }
+
+  const form = useSchemaForm(createAuthorizationsSchema, getValues(authorization));
   const { control } = form;
   const [outingDate, shouldSend] = useWatch({ control, name: ["terms.date", "shouldSend"] });
   const KindFields = FIELDS_BY_KIND[terms.kind];
 
-  function saveAuthorization(input: CreateAuthorizationsInput): Promise<unknown> {
-    return authorization
-      ? updateAuthorization.mutateAsync({ params: { id: authorization.id }, body: { terms: input.terms } })
+  function saveAuthorization(input: CreateAuthorizationsInput, record: Authorization | undefined): Promise<unknown> {
+    return record
+      ? updateAuthorization.mutateAsync({
+          params: { id: record.id },
+          body: { terms: input.terms, version: record.version },
+        })
       : createAuthorizations.mutateAsync({ body: input });
   }
 
@@ -128,6 +132,8 @@ function AuthorizationForm({ terms, childId, authorization }: AuthorizationFormP
     <FormScreen
       title={t(`authorizations.kinds.${terms.kind}`)}
       form={form}
+      edit={{ record: authorization, getValues }}
+      draft={{ kind: "authorization", recordId: authorization?.id ?? `${terms.kind}.${childId ?? "new"}` }}
       submitLabel={shouldSend && !authorization ? t("authorizations.send") : undefined}
       onSubmit={saveAuthorization}
     >

@@ -42,19 +42,21 @@ function AgreementForm({ defaults, agreement }: AgreementFormProps): ReactElemen
   const updateAgreement = useEndpointMutation(paperworkEndpoints.updateAgreement);
   const [file, setFile] = useState<LocalMedia | null>(null);
   const household = { childId: defaults.childId, guardianId: defaults.guardianId };
-  const form = useSchemaForm(createAgreementSchema, {
-    ...household,
-    isUploaded: defaults.isUploaded,
-    terms: defaults.terms,
-  });
+
+  function getValues(record: Agreement | undefined): AgreementFormProps["defaults"] {
+    const { isUploaded, terms } = record ?? defaults;
+    return { ...household, isUploaded, terms };
+  }
+
+  const form = useSchemaForm(createAgreementSchema, getValues(agreement));
   const { control } = form;
   const isUploaded = useWatch({ control, name: "isUploaded" });
 
-  async function saveAgreement(input: CreateAgreementInput): Promise<Agreement> {
+  async function saveAgreement(input: CreateAgreementInput, record: Agreement | undefined): Promise<Agreement> {
     const media = input.isUploaded && file ? await uploadMedia(file, { purpose: "document" }) : null;
     const content = { terms: input.terms, isUploaded: input.isUploaded, mediaId: media?.id ?? null };
-    return agreement
-      ? updateAgreement.mutateAsync({ params: { id: agreement.id }, body: { ...content, version: agreement.version } })
+    return record
+      ? updateAgreement.mutateAsync({ params: { id: record.id }, body: { ...content, version: record.version } })
       : createAgreement.mutateAsync({ body: { ...content, ...household } });
   }
 
@@ -62,6 +64,8 @@ function AgreementForm({ defaults, agreement }: AgreementFormProps): ReactElemen
     <FormScreen
       title={t("documents:kinds.agreement")}
       form={form}
+      edit={{ record: agreement, getValues }}
+      draft={{ kind: "agreement", recordId: agreement?.id ?? `${household.childId}.${household.guardianId}` }}
       onSubmit={saveAgreement}
       onSaved={({ id }) => (agreement ? navigation.goBack() : navigation.replace("Agreement", { agreementId: id }))}
     >

@@ -5,6 +5,7 @@ import {
   getCalendarYear,
   paperworkEndpoints,
   type ContributionApplication,
+  type ContributionDecision,
 } from "@nidelle/contracts";
 import type { ReactElement } from "react";
 import { useWatch } from "react-hook-form";
@@ -43,16 +44,21 @@ function DecisionForm({ application }: { application: ContributionApplication })
   const { facility } = useSession();
   const today = useToday();
   const saveDecision = useEndpointMutation(paperworkEndpoints.saveDecision);
-  const { id, childId, guardianId, details } = application;
-  const form = useSchemaForm(contributionDecisionSchema, {
-    authority: facility.type === "home" ? "coordinating_office" : "facility",
-    decidedOn: today,
-    startDate: details.startDate,
-    endDate: null,
-    isExempt: details.requestsExemption,
-    reason: "",
-    ...application.decision,
-  });
+  const { id, childId, guardianId } = application;
+
+  function getValues({ details, decision }: ContributionApplication): Partial<ContributionDecision> {
+    return {
+      authority: facility.type === "home" ? "coordinating_office" : "facility",
+      decidedOn: today,
+      startDate: details.startDate,
+      endDate: null,
+      isExempt: details.requestsExemption,
+      reason: "",
+      ...decision,
+    };
+  }
+
+  const form = useSchemaForm(contributionDecisionSchema, getValues(application));
   const { control } = form;
   const [outcome, startDate, isExempt] = useWatch({ control, name: ["outcome", "startDate", "isExempt"] });
 
@@ -61,7 +67,11 @@ function DecisionForm({ application }: { application: ContributionApplication })
       title={t("contributions.decision")}
       form={form}
       submitLabel={t("contributions.submitDecision")}
-      onSubmit={(decision) => saveDecision.mutateAsync({ params: { id }, body: decision })}
+      edit={{ record: application, getValues }}
+      draft={{ kind: "contributionDecision", recordId: id }}
+      onSubmit={(decision, { version, decisionVersion }) =>
+        saveDecision.mutateAsync({ params: { id }, body: { ...decision, version, decisionVersion } })
+      }
     >
       <HouseholdCard childId={childId} guardianId={guardianId} />
       <ChoiceField

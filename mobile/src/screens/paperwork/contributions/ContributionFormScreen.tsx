@@ -48,12 +48,12 @@ function ContributionForm({
   const form = useSchemaForm(contributionDetailsSchema, defaultDetails);
   const { control } = form;
 
-  function saveApplication(details: ContributionDetails): Promise<ContributionApplication> {
-    return application
-      ? updateContribution.mutateAsync({
-          params: { id: application.id },
-          body: { version: application.version, details },
-        })
+  function saveApplication(
+    details: ContributionDetails,
+    record: ContributionApplication | undefined,
+  ): Promise<ContributionApplication> {
+    return record
+      ? updateContribution.mutateAsync({ params: { id: record.id }, body: { version: record.version, details } })
       : createContribution.mutateAsync({ body: { childId, guardianId, details } });
   }
 
@@ -61,6 +61,8 @@ function ContributionForm({
     <FormScreen
       title={t("contributions.title")}
       form={form}
+      edit={{ record: application, getValues: (record) => record?.details ?? defaultDetails }}
+      draft={{ kind: "contribution", recordId: application?.id ?? `${childId}.${guardianId}` }}
       onSubmit={saveApplication}
       onSaved={({ id }) =>
         application ? navigation.goBack() : navigation.replace("Contribution", { applicationId: id })

@@ -1,11 +1,13 @@
 import {
   contributionRateValuesSchema,
   contributionYearSchema,
+  DEFAULT_RATE_VERSION,
   paperworkEndpoints,
   type ContributionRate,
 } from "@nidelle/contracts";
 import type { ReactElement } from "react";
 import { useTranslation } from "react-i18next";
+import type { z } from "zod";
 import { useContributionRates } from "../../../api/paperwork";
 import { useEndpointMutation } from "../../../api/useEndpoint";
 import { FormLoader } from "../../../components/form/FormLoader";
@@ -16,26 +18,33 @@ import type { ScreenProps } from "../../../routing/screenParams";
 import { AmountField } from "../AmountField";
 
 const formSchema = contributionRateValuesSchema.extend({ year: contributionYearSchema });
+type RateFormValues = z.infer<typeof formSchema>;
 
 function RateForm({ rates, year }: { rates: ContributionRate[]; year?: number }): ReactElement {
   const { t } = useTranslation(["paperwork", "common"]);
   const saveRate = useEndpointMutation(paperworkEndpoints.saveRate);
   const deleteRate = useEndpointMutation(paperworkEndpoints.deleteRate);
   const rate = rates.find((candidate) => candidate.year === year);
-  const { maxDaysPerFourWeeks, maxDaysPerYear } = rate ?? rates[0] ?? {};
-  const form = useSchemaForm(formSchema, {
-    year,
-    dailyRateCents: rate?.dailyRateCents,
-    maxDaysPerFourWeeks,
-    maxDaysPerYear,
-  });
+
+  function getValues(record: ContributionRate | undefined): Partial<RateFormValues> {
+    const { maxDaysPerFourWeeks, maxDaysPerYear } = record ?? rates[0] ?? {};
+    return { year: record?.year ?? year, dailyRateCents: record?.dailyRateCents, maxDaysPerFourWeeks, maxDaysPerYear };
+  }
+
+  const form = useSchemaForm(formSchema, getValues(rate));
   const { control } = form;
+
+  function saveValues({ year, ...values }: RateFormValues, record: ContributionRate | undefined): Promise<unknown> {
+    const version = record?.year === year ? record.version : DEFAULT_RATE_VERSION;
+    return saveRate.mutateAsync({ params: { year }, body: { ...values, version } });
+  }
 
   return (
     <FormScreen
       title={year ? t("contributions.rates.name", { year }) : t("contributions.rates.add")}
       form={form}
-      onSubmit={({ year, ...body }) => saveRate.mutateAsync({ params: { year }, body })}
+      edit={{ record: rate, getValues }}
+      onSubmit={saveValues}
       removal={
         rate?.isCustom && {
           label: t("contributions.rates.remove"),

@@ -29,14 +29,18 @@ function RegistrationForm({ registration }: { registration: Registration }): Rea
     shouldSign ? completeRegistrationAnswersSchema : registrationAnswersSchema,
     registration.answers,
   );
-  const { id, version, documentId } = registration;
+  const { id, documentId } = registration;
 
   return (
     <FormScreen
       title={t("documents:kinds.registration")}
       form={form}
       submitLabel={shouldSign ? t("registrations.continueToSignature") : undefined}
-      onSubmit={(answers) => updateRegistration.mutateAsync({ params: { id }, body: { version, answers } })}
+      edit={{ record: registration, getValues: ({ answers }) => answers }}
+      draft={{ kind: "registration", recordId: id }}
+      onSubmit={(answers, { version }) =>
+        updateRegistration.mutateAsync({ params: { id }, body: { version, answers } })
+      }
       onSaved={() => (shouldSign ? navigation.popTo("DocumentPreview", { documentId }) : navigation.goBack())}
     >
       {registration.state === "signed" && <Notice tone="warning" message={t("revisionNotice")} />}

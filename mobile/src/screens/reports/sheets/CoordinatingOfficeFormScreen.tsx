@@ -1,4 +1,9 @@
-import { reportEndpoints, updateSheetSettingsSchema, type UpdateSheetSettingsInput } from "@nidelle/contracts";
+import {
+  reportEndpoints,
+  updateSheetSettingsSchema,
+  type SheetSettings,
+  type UpdateSheetSettingsInput,
+} from "@nidelle/contracts";
 import type { ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { useSheetSettings } from "../../../api/reports";
@@ -8,12 +13,21 @@ import { FormScreen } from "../../../components/form/FormScreen";
 import { TextField } from "../../../components/form/TextField";
 import { useSchemaForm } from "../../../components/form/useSchemaForm";
 
-function CoordinatingOfficeForm({ coordinatingOffice }: UpdateSheetSettingsInput): ReactElement {
+function getValues({ coordinatingOffice }: SheetSettings): UpdateSheetSettingsInput {
+  return { coordinatingOffice };
+}
+
+function CoordinatingOfficeForm({ settings }: { settings: SheetSettings }): ReactElement {
   const { t } = useTranslation(["reports", "common"]);
-  const form = useSchemaForm(updateSheetSettingsSchema, { coordinatingOffice });
+  const form = useSchemaForm(updateSheetSettingsSchema, getValues(settings));
   const updateSettings = useEndpointMutation(reportEndpoints.updateSheetSettings);
   return (
-    <FormScreen title={t("office.title")} form={form} onSubmit={(body) => updateSettings.mutateAsync({ body })}>
+    <FormScreen
+      title={t("office.title")}
+      form={form}
+      edit={{ record: settings, getValues }}
+      onSubmit={(input, { version }) => updateSettings.mutateAsync({ body: { ...input, version } })}
+    >
       <TextField control={form.control} name="coordinatingOffice" label={t("common:fields.name")} />
     </FormScreen>
   );
@@ -21,8 +35,6 @@ function CoordinatingOfficeForm({ coordinatingOffice }: UpdateSheetSettingsInput
 
 export function CoordinatingOfficeFormScreen(): ReactElement {
   return (
-    <FormLoader query={useSheetSettings()}>
-      {({ coordinatingOffice }) => <CoordinatingOfficeForm coordinatingOffice={coordinatingOffice} />}
-    </FormLoader>
+    <FormLoader query={useSheetSettings()}>{(settings) => <CoordinatingOfficeForm settings={settings} />}</FormLoader>
   );
 }
