@@ -1,5 +1,5 @@
 import { describe, expect, it } from "vitest";
-import { mergeEdits } from "../src";
+import { combineConflictValues, mergeEdits } from "../src";
 
 describe("mergeEdits", () => {
   it("combines fields that only one edit changed", () => {
@@ -12,6 +12,10 @@ describe("mergeEdits", () => {
     const { conflicts } = mergeEdits({ plan: { text: "A" } }, { plan: { text: "B" } }, { plan: { text: "C" } });
 
     expect(conflicts).toEqual([{ path: "plan.text", localValue: "B", remoteValue: "C" }]);
+  });
+
+  it("omits a key that one edit removed", () => {
+    expect(mergeEdits({ first: 1 }, {}, { first: 1, second: 2 }).values).toStrictEqual({ second: 2 });
   });
 
   it("accepts the same change from both edits", () => {
@@ -51,5 +55,19 @@ describe("mergeEdits", () => {
       values: { items: [editedItem] },
       conflicts: [{ path: "items.0", localValue: editedItem, remoteValue: undefined }],
     });
+  });
+});
+
+describe("combineConflictValues", () => {
+  it("retains each item of both lists once", () => {
+    const [milk, egg, peanut] = ["Milk", "Egg", "Peanut"].map((allergen) => ({ allergen }));
+
+    const values = combineConflictValues({
+      path: "allergies",
+      localValue: [{ ...milk }, egg],
+      remoteValue: [milk, peanut],
+    });
+
+    expect(values).toEqual([milk, peanut, egg]);
   });
 });

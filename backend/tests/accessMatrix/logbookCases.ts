@@ -1,4 +1,3 @@
-import { randomUUID } from "node:crypto";
 import { TEST_DATE } from "@nidelle/dev/testing/constants";
 import {
   buildLogbookItemBody,
@@ -37,7 +36,7 @@ export const accessCases = [
     route: "PUT /logbook-items/:id",
     expected: STAFF_CHILD_RECORD,
     buildRequest: async ({ educatorClient, child }) => ({
-      params: { id: randomUUID() },
+      params: await createLogbookItem(educatorClient, { childId: child.id }),
       body: await buildLogbookItemBody(educatorClient, { childId: child.id }),
     }),
   },

@@ -139,7 +139,7 @@ const contributionCases = [
   {
     route: "PUT /contribution-rates/:year",
     expected: ANY_MANAGER,
-    buildRequest: () => ({ params: { year: 2027 }, body: SAMPLE_RATE }),
+    buildRequest: () => ({ params: { year: 2026 }, body: SAMPLE_RATE }),
   },
   {
     route: "DELETE /contribution-rates/:year",

@@ -45,7 +45,11 @@ describe("facility", () => {
 
     await managerClient.patch("/facility").send(changes);
 
-    expect((await managerClient.get("/me")).body.facility).toEqual({ ...facility, ...changes });
+    expect((await managerClient.get("/me")).body.facility).toEqual({
+      ...facility,
+      ...changes,
+      version: facility.version + 1,
+    });
   });
 
   it.each([

@@ -194,6 +194,78 @@ describe("offline writes", () => {
   });
 });
 
+describe("a stale save", () => {
+  it("does not remove the end time of a nap", async () => {
+    const { managerClient, educatorClient, child } = await createEnrolledChild(server);
+    const nap = { childId: child.id, sectionName: "Nap" };
+    const { id, version } = await createLogbookItem(educatorClient, nap);
+    await putItem(managerClient, { ...nap, version, endAt: buildTestInstant("09:55") }, id);
+
+    const response = await putItem(educatorClient, { ...nap, version, note: "Coughed" }, id);
+
+    expectError(response, 409, "STALE_VERSION");
+    expect(response.body.error.details.record).toMatchObject({ endAt: buildTestInstant("09:55"), note: "" });
+  });
+
+  it("does not restore a deleted item", async () => {
+    const { managerClient, educatorClient, child } = await createEnrolledChild(server);
+    const item = await createLogbookItem(educatorClient, { childId: child.id });
+    await deleteItem(managerClient, item);
+
+    const response = await putItem(educatorClient, { childId: child.id, version: item.version }, item.id);
+
+    expectError(response, 409, "STALE_VERSION");
+    expect(await listLogbookValues(educatorClient, child.id)).toEqual([]);
+  });
+});
+
+describe("a new offline value, after a colleague's", () => {
+  async function createColleagueValue(fields = { value: "Refused" }) {
+    const { managerClient, educatorClient, child } = await createEnrolledChild(server);
+    const item = await createLogbookItem(managerClient, { childId: child.id, ...fields });
+    const offlineFields = { childId: child.id, at: buildTestInstant("09:45"), recordedOffline: true };
+    return {
+      item,
+      sendValue: (valueFields) => putItem(educatorClient, { ...offlineFields, ...valueFields }),
+      listValues: () => listLogbookValues(educatorClient, child.id),
+    };
+  }
+
+  it("is skipped in a once-a-day section when it is for the group", async () => {
+    const { sendValue, listValues } = await createColleagueValue();
+
+    const response = await sendValue({ version: 0, isGroupValue: true });
+
+    expect(response.status).toBe(200);
+    expect(await listValues()).toEqual(["Refused"]);
+  });
+
+  it.each([0, undefined])("is a conflict in a once-a-day section with version=%s", async (version) => {
+    const { item, sendValue } = await createColleagueValue();
+
+    const response = await sendValue({ version });
+
+    expectError(response, 409, "STALE_VERSION");
+    expect(response.body.error.details.record).toEqual(item);
+  });
+
+  it("replaces the once-a-day value whose version it sends", async () => {
+    const { item, sendValue, listValues } = await createColleagueValue();
+
+    await sendValue({ version: item.version, value: "Half" });
+
+    expect(await listValues()).toEqual(["Half"]);
+  });
+
+  it("is added to a repeatable section", async () => {
+    const { sendValue, listValues } = await createColleagueValue({ sectionName: "Diaper", value: "Wet" });
+
+    await sendValue({ sectionName: "Diaper", value: "Dry", version: 0, isGroupValue: true });
+
+    expect(await listValues()).toEqual(["Wet", "Dry"]);
+  });
+});
+
 describe("family", () => {
   it("returns the last three items of the child's latest day on Home", async () => {
     const { educatorClient, guardianClient, child } = await createEnrolledChild(server);
