@@ -25,7 +25,8 @@ type Publication = Pick<Portrait, "publishedAt" | "signerName" | "documentId">;
 /** Every read uses this selection, which hides drafts from guardians. */
 function selectReadablePortraits(scope: AccessScope): Sql {
   return sql`
-    SELECT portraits.id, child_id, period_start, period_end, text, sections, version, published_at, signer_name,
+    SELECT portraits.id, child_id, period_start, period_end, text, sections, portraits.version,
+      published_at, signer_name,
       document_id, first_name AS child_first_name, full_name AS child_name,
       CASE WHEN published_at IS NULL THEN 'draft' ELSE 'published' END AS status
     FROM portraits JOIN children ON children.id = child_id
