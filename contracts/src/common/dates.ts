@@ -1,4 +1,5 @@
-import { DateTime } from "luxon";
+import { DateTime, FixedOffsetZone } from "luxon";
+import { getOffsetMinutes, getWallClockOffsetMinutes } from "./timezones";
 
 export const MINUTE_MS = 60_000;
 export const DAY_MS = 24 * 60 * MINUTE_MS;
@@ -11,9 +12,11 @@ export interface Clock {
 }
 
 function convertToZone(instant: Date | string, timezone: string): DateTime<true> {
-  const dateTime = DateTime.fromJSDate(new Date(instant), { zone: timezone });
+  const instantMs = new Date(instant).getTime();
+  const zone = FixedOffsetZone.instance(getOffsetMinutes(instantMs, timezone));
+  const dateTime = DateTime.fromMillis(instantMs, { zone });
   if (!dateTime.isValid) {
-    throw new RangeError(`instant=${String(instant)} or timezone=${timezone} is invalid`);
+    throw new RangeError(`instant=${String(instant)} is invalid`);
   }
   return dateTime;
 }
@@ -30,7 +33,8 @@ export function getLocalTime(instant: Date | string, timezone: string): string {
 
 /** Returns the UTC instant of the wall-clock `time` on `date` in `timezone`. */
 export function buildInstant(date: string, time: string, timezone: string): string {
-  return DateTime.fromISO(`${date}T${time}`, { zone: timezone }).toJSDate().toISOString();
+  const wallClockMs = DateTime.fromISO(`${date}T${time}`, { zone: "utc" }).toMillis();
+  return new Date(wallClockMs - getWallClockOffsetMinutes(wallClockMs, timezone) * MINUTE_MS).toISOString();
 }
 
 /** Truncates the seconds of both instants, so that the duration matches their displayed times. */

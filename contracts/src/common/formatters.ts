@@ -1,5 +1,6 @@
-import { DateTime } from "luxon";
+import { DateTime, FixedOffsetZone } from "luxon";
 import { getLocalDate, getLocalTime } from "./dates";
+import { getWallClockOffsetMinutes } from "./timezones";
 
 const DATE_STYLES = {
   long: { day: "numeric", month: "long", year: "numeric" },
@@ -45,7 +46,8 @@ export function createFormatters(locale: string, timezone: string): Formatters {
 
 /** Returns the city of an IANA `timezone` with its UTC offset on `date`, such as "Goose Bay (UTC-4)". */
 export function formatTimezone(timezone: string, date: string): string {
-  const offset = DateTime.fromISO(date, { zone: timezone }).toFormat("'UTC'Z");
+  const zone = FixedOffsetZone.instance(getWallClockOffsetMinutes(Date.parse(date), timezone));
+  const offset = DateTime.fromISO(date, { zone }).toFormat("'UTC'Z");
   const city = timezone.slice(timezone.lastIndexOf("/") + 1).replaceAll("_", " ");
   const hasCity = timezone !== "UTC" && !timezone.startsWith("Etc/");
   return hasCity ? `${city} (${offset})` : offset;
