@@ -32,6 +32,14 @@ const HERMES_UNSUPPORTED_PROPERTIES = [
   { property: "toSorted" },
 ].map((restriction) => ({ ...restriction, message: "This code also runs on Hermes, where this API can be missing." }));
 
+/** The zone rules of Node, Hermes and PostgreSQL can be outdated, and can differ from each other. */
+const PLATFORM_ZONE_RULES = [
+  "Property[key.name=/^(zone|timeZone|timeZoneName)$/] > .value[name='timezone']",
+  "Property[key.name=/^(zone|timeZone|timeZoneName)$/] > .value[property.name='timezone']",
+  "MemberExpression[property.name='setZone']",
+  "TemplateElement[value.raw=/AT TIME ZONE $/]",
+].map((selector) => ({ selector, message: "Convert with getLocalDate, getLocalTime or buildInstant." }));
+
 /** Forbids imports from `directories` in `files`. Type imports are allowed, except from the app's two top layers. */
 function restrictImports(files, directories, otherPatterns = []) {
   const layerPatterns = directories.map((directory) => ({
@@ -91,6 +99,7 @@ export default defineConfig(
       curly: "error",
       eqeqeq: "error",
       "no-nested-ternary": "error",
+      "no-restricted-syntax": ["error", ...PLATFORM_ZONE_RULES],
       "@typescript-eslint/no-non-null-assertion": "error",
       "@typescript-eslint/no-require-imports": ["error", { allow: ["\\.png$"] }],
       "@typescript-eslint/no-unused-vars": ["error", { argsIgnorePattern: "^_", ignoreRestSiblings: true }],

@@ -42,3 +42,9 @@ CREATE TABLE status_checks (
   is_passing boolean NOT NULL,
   checked_at timestamptz NOT NULL
 );
+
+ALTER TABLE notifications
+  -- The time from which managers see the urgent email as undelivered. Null once the mail server has accepted it.
+  ADD COLUMN email_overdue_at timestamptz,
+  ADD COLUMN is_email_rejected boolean NOT NULL DEFAULT false;
+CREATE INDEX ON notifications (facility_id, email_overdue_at) WHERE email_overdue_at IS NOT NULL;

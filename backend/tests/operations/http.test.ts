@@ -27,6 +27,18 @@ describe("request limits", () => {
 
     expectError(await managerClient.get("/me"), 429, "RATE_LIMITED");
   });
+
+  it("counts sign-in requests for each client behind a loopback proxy", async () => {
+    async function getRemainingCount(forwardedFor) {
+      const response = await createAnonymousClient(server).post("/auth/login").set("X-Forwarded-For", forwardedFor);
+      return Number(response.headers["x-ratelimit-remaining"]);
+    }
+
+    expect(await getRemainingCount("192.0.2.1")).toBe(599);
+    expect(await getRemainingCount("192.0.2.2")).toBe(599);
+    // The proxy appends the real address to the one that the client claims.
+    expect(await getRemainingCount("192.0.2.3, 192.0.2.1")).toBe(598);
+  });
 });
 
 describe("pagination", () => {

@@ -2,37 +2,71 @@ import { once } from "node:events";
 import { simpleParser } from "mailparser";
 import { SMTPServer } from "smtp-server";
 
+function buildReply(responseCode, text) {
+  return Object.assign(new Error(text), { responseCode });
+}
+
 /**
- * Starts a real SMTP server on loopback. While `state.isAvailable` is false, it refuses connections with 421.
+ * Starts a real SMTP server on loopback, which offers AUTH but not STARTTLS.
  * It refuses each address in `rejectionCodesByAddress` with that code, in a response that quotes the address.
  */
 export async function startSmtpServer() {
   const receivedEmails = [];
-  const state = { isAvailable: true };
+  const receivedPasswords = [];
   const rejectionCodesByAddress = new Map();
+  const state = {
+    /** While false, connections are refused with 421. */
+    isAvailable: true,
+    /** While true, connections are accepted and get no greeting. */
+    isSilent: false,
+    /** A `{ responseCode, text }` reply to every RCPT TO. */
+    recipientReply: null,
+    /** Awaited before each email is accepted. */
+    beforeAccept: async () => {},
+    connectionCount: 0,
+  };
   const smtpServer = new SMTPServer({
-    disabledCommands: ["AUTH", "STARTTLS"],
+    disabledCommands: ["STARTTLS"],
+    authOptional: true,
+    allowInsecureAuth: true,
     disableReverseLookup: true,
+    closeTimeout: 1,
     onConnect(_session, callback) {
-      callback(state.isAvailable ? null : Object.assign(new Error("Service not available"), { responseCode: 421 }));
+      state.connectionCount += 1;
+      if (!state.isSilent) {
+        callback(state.isAvailable ? null : buildReply(421, "Service not available"));
+      }
+    },
+    onAuth({ username, password }, _session, callback) {
+      receivedPasswords.push(password);
+      callback(null, { user: username });
     },
     onRcptTo({ address }, _session, callback) {
-      const responseCode = rejectionCodesByAddress.get(address);
-      callback(responseCode ? Object.assign(new Error(`<${address}>: recipient rejected`), { responseCode }) : null);
+      const { responseCode, text } = state.recipientReply ?? {
+        responseCode: rejectionCodesByAddress.get(address),
+        text: `<${address}>: recipient rejected`,
+      };
+      callback(responseCode ? buildReply(responseCode, text) : null);
     },
     async onData(stream, _session, callback) {
-      receivedEmails.push(await simpleParser(stream));
+      const email = await simpleParser(stream);
+      await state.beforeAccept(email);
+      receivedEmails.push(email);
       callback();
     },
   });
   const listener = smtpServer.listen(0, "127.0.0.1");
   await once(listener, "listening");
+  // A client that is killed resets its connection.
+  smtpServer.on("error", () => {});
 
   return {
     url: `smtp://127.0.0.1:${listener.address().port}`,
     receivedEmails,
+    receivedPasswords,
     rejectionCodesByAddress,
     state,
+    listEmails: (address) => receivedEmails.filter(({ to }) => to.text === address),
     stopServer: () => new Promise((resolve) => smtpServer.close(resolve)),
   };
 }

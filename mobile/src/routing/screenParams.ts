@@ -159,6 +159,7 @@ export type AppParamList = {
   // notifications
   Inbox: undefined;
   MissingChildList: undefined;
+  UnreachedRecipientList: undefined;
   NotificationPreferences: undefined;
   ReminderForm: { reminderId?: string };
   ReminderList: undefined;

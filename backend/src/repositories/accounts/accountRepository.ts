@@ -83,3 +83,7 @@ export async function deleteAccountCodes(db: DatabaseClient, authId: string | nu
 export async function deleteExpiredCodes(db: DatabaseClient, currentTime: Date): Promise<void> {
   await db.executeStatement(sql`DELETE FROM account_codes WHERE expires_at < ${currentTime}`);
 }
+
+export async function deleteAllCodes(db: DatabaseClient): Promise<void> {
+  await db.executeStatement(sql`DELETE FROM account_codes`);
+}

@@ -82,3 +82,7 @@ export async function deleteAccountSessions(
 export async function deleteExpiredSessions(db: DatabaseClient, currentTime: Date): Promise<void> {
   await db.executeStatement(sql`DELETE FROM sessions WHERE expires_at < ${currentTime}`);
 }
+
+export async function deleteAllSessions(db: DatabaseClient): Promise<void> {
+  await db.executeStatement(sql`DELETE FROM sessions`);
+}

@@ -4,17 +4,22 @@ import type { DatabaseClient } from "../../db/databaseClient";
 import type { AccessScope } from "../children/accessRepository";
 import { buildInboxCondition } from "./inboxRepository";
 import { selectCurrentAlerts } from "./missingChildRepository";
+import { selectUnreachedRecipients } from "./urgentEmailRepository";
 
 export function getHomeSummary(
   db: DatabaseClient,
   scope: AccessScope,
 ): Promise<Omit<NotificationHomeSection, "reminders">> {
+  const { id, role, facilityId } = scope.actor;
+  const unreachedRecipients =
+    role === "manager" ? sql`to_json(ARRAY(${selectUnreachedRecipients(facilityId, id)}))` : sql`'[]'::json`;
   return db.queryRow(sql`
     SELECT
       (SELECT count(*) FROM notifications WHERE ${buildInboxCondition(scope)} AND read_at IS NULL) AS unread_count,
       push_enabled AND NOT EXISTS (
         SELECT FROM notification_preferences WHERE user_id = users.id AND category = 'reminders' AND NOT is_enabled
       ) AS is_reminder_push_enabled,
-      to_json(ARRAY(${selectCurrentAlerts(scope)})) AS missing_child_alerts
-    FROM users WHERE id = ${scope.actor.id}`);
+      to_json(ARRAY(${selectCurrentAlerts(scope)})) AS missing_child_alerts,
+      ${unreachedRecipients} AS unreached_recipients
+    FROM users WHERE id = ${id}`);
 }

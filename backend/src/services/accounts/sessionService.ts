@@ -57,3 +57,9 @@ export async function deleteExpiredCredentials(context: SystemContext): Promise<
   await sessionRepository.deleteExpiredSessions(context.db, context.clock.getCurrentTime());
   await accountRepository.deleteExpiredCodes(context.db, context.clock.getCurrentTime());
 }
+
+/** For a restored database, which has the sessions and codes that were revoked or used after its backup. */
+export async function revokeAllCredentials({ db }: SystemContext): Promise<void> {
+  await sessionRepository.deleteAllSessions(db);
+  await accountRepository.deleteAllCodes(db);
+}

@@ -14,6 +14,7 @@ import { GENERIC_NOTIFICATION_TEXTS, type RecipientLocale } from "../../locales/
 import { enqueueJobs } from "../../repositories/operations/jobRepository";
 import * as notificationRepository from "../../repositories/notifications/notificationRepository";
 import type { NotificationReference, NotificationRow } from "../../repositories/notifications/notificationRepository";
+import * as urgentEmailRepository from "../../repositories/notifications/urgentEmailRepository";
 import { publishEvents, publishUserResourceChange } from "../operations/realtimeService";
 import type { FacilityContext, ServiceContext, SystemContext } from "../serviceContext";
 
@@ -96,8 +97,8 @@ async function storeNotifications(
 /** Stores one notification for each recipient in the caller's transaction. Sockets and emails follow the commit. */
 export async function sendNotification(context: FacilityContext, request: NotificationRequest): Promise<void> {
   const notifications = await storeNotifications(context, request);
+  const notificationIds = notifications.map((notification) => notification.id);
   if (request.collapseKey) {
-    const notificationIds = notifications.map((notification) => notification.id);
     await notificationRepository.removeCollapsedNotifications(context.db, notificationIds);
   }
   await publishEvents(
@@ -108,7 +109,8 @@ export async function sendNotification(context: FacilityContext, request: Notifi
     })),
   );
   if (request.isUrgent) {
-    const payloads = notifications.map(({ id }) => ({ notificationId: id }));
+    await urgentEmailRepository.setDeliveryDeadlines(context.db, notificationIds);
+    const payloads = notificationIds.map((notificationId) => ({ notificationId }));
     await enqueueJobs(context.db, SEND_URGENT_EMAIL_JOB, payloads, { facilityId: context.facility.id });
   }
 }

@@ -86,6 +86,17 @@ export const en: typeof fr = {
     delay: "Delay before the alert (minutes)",
     delayHint: "Counted from the expected arrival time.",
   },
+  unreached: {
+    task: "Urgent email is not going out",
+    count_one: "{{count}} person to reach by phone",
+    count_other: "{{count}} people to reach by phone",
+    title: "People to reach",
+    explanation:
+      "These people have not received the email for an important notice, or read it in Nidelle. Call them. Nidelle keeps trying to send it, unless the address is refused.",
+    addressRejected: "Address refused",
+    emptyTitle: "Nobody to reach",
+    emptyMessage: "Important notices have been sent or read.",
+  },
   auditActions: {
     "missing_child.resolved": "Missing-child alert resolved",
     "missing_child.reopened": "Missing-child alert reopened",

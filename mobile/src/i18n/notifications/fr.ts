@@ -84,6 +84,17 @@ export const fr = {
     delay: "Délai avant l’alerte (minutes)",
     delayHint: "Compté à partir de l’heure d’arrivée prévue.",
   },
+  unreached: {
+    task: "Des courriels urgents ne partent pas",
+    count_one: "{{count}} personne à joindre par téléphone",
+    count_other: "{{count}} personnes à joindre par téléphone",
+    title: "Personnes à joindre",
+    explanation:
+      "Ces personnes n’ont pas reçu le courriel d’un avis important et ne l’ont pas lu dans Nidelle. Appelez-les. L’envoi reprendra de lui-même, sauf si l’adresse est refusée.",
+    addressRejected: "Adresse refusée",
+    emptyTitle: "Personne à joindre",
+    emptyMessage: "Les avis importants ont été envoyés ou lus.",
+  },
   auditActions: {
     "missing_child.resolved": "Alerte d’enfant non arrivé réglée",
     "missing_child.reopened": "Alerte d’enfant non arrivé rouverte",

@@ -3,3 +3,4 @@ export { MissingChildListScreen as MissingChildList } from "./MissingChildListSc
 export { NotificationPreferencesScreen as NotificationPreferences } from "./NotificationPreferencesScreen";
 export { ReminderFormScreen as ReminderForm } from "./ReminderFormScreen";
 export { ReminderListScreen as ReminderList } from "./ReminderListScreen";
+export { UnreachedRecipientListScreen as UnreachedRecipientList } from "./UnreachedRecipientListScreen";

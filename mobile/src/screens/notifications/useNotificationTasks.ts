@@ -44,5 +44,16 @@ export function useNotificationTasks({ roster, notifications }: Home): HomeTasks
     subtitle: formatShortDateTime(dueAt),
     onPress: () => navigation.navigate("ReminderList"),
   }));
-  return [...missingChildTasks, ...reminderTasks];
+  const unreachedCount = notifications.unreachedRecipients.length;
+  const emailTasks: HomeTasks = [
+    unreachedCount > 0 && {
+      urgency: "safety",
+      icon: "mail-unread",
+      tone: "warning",
+      title: t("unreached.task"),
+      subtitle: t("unreached.count", { count: unreachedCount }),
+      onPress: () => navigation.navigate("UnreachedRecipientList"),
+    },
+  ];
+  return [...missingChildTasks, ...emailTasks, ...reminderTasks];
 }

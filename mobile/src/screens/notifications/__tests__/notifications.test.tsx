@@ -244,3 +244,15 @@ describe("call list", () => {
     expect(await screen.findByText(/Family reached at 10:00.* by Camille Roy/)).toBeOnTheScreen();
   });
 });
+
+it("leads the manager from Home to the people whose urgent email is undelivered", async () => {
+  const { manager, guardian } = await createEnrolledChild(server);
+  await runMissingChildJob(server);
+  await server.queryRows("UPDATE notifications SET email_overdue_at = now() WHERE user_id = $1", [guardian.id]);
+  await launchSignedInApp(server, manager);
+
+  await pressButton(/Urgent email is not going out/);
+
+  expect(await screen.findByText(/have not received the email/)).toBeOnTheScreen();
+  expect(screen.getByRole("button", CALL_BUTTON)).toBeOnTheScreen();
+});
