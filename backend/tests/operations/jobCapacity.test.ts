@@ -93,7 +93,6 @@ describe("a missing-child alert is raised", () => {
 
   it.each([0, 1])("while the overdue child of facility %i of two is locked", async (lockedIndex) => {
     const fixtures = [await createEnrolledChild(server), await createEnrolledChild(server)];
-    fixtures.sort((first, second) => first.facility.id.localeCompare(second.facility.id));
     await startWorker();
     const lockClient = new pg.Client({ connectionString: server.databaseUrl });
     await lockClient.connect();
@@ -167,6 +166,9 @@ describe("retries", () => {
 
 describe("database faults", () => {
   async function startProxiedWorker() {
+    // graphile-worker prints a trace for each query that fails while it stops.
+    const printTrace = vi.spyOn(console, "trace").mockReturnValue();
+    onTestFinished(() => printTrace.mockRestore());
     const proxy = await startDatabaseProxy(server.databaseUrl);
     onTestFinished(proxy.stopProxy);
     return { proxy, worker: await startWorker({ databaseUrl: proxy.databaseUrl }) };

@@ -1,6 +1,7 @@
 import { IANAZone } from "luxon";
 import { z } from "zod";
 import { createTextSchema, dateSchema, nameSchema, phoneSchema, timeSchema, versionSchema, WEEKDAYS } from "../common";
+import { hasZoneRules } from "../common/timezones";
 
 export const REGIONS = ["na", "eu"] as const;
 export type Region = (typeof REGIONS)[number];
@@ -18,7 +19,7 @@ export function getLocale(language: Language, region: Region): string {
 
 /** Rejects an abbreviation such as `EST`, which is a valid zone that has no daylight saving time. */
 function isSupportedTimezone(timezone: string): boolean {
-  return IANAZone.isValidZone(timezone) && (timezone.includes("/") || timezone === "UTC");
+  return IANAZone.isValidZone(timezone) && hasZoneRules(timezone) && (timezone.includes("/") || timezone === "UTC");
 }
 
 export const facilitySettingsSchema = z.strictObject({

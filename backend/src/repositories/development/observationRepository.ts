@@ -1,11 +1,12 @@
-import type {
-  DomainProgress,
-  LatestObservation,
-  Observation,
-  ObservationQuery,
-  Page,
-  UpdateObservationInput,
-  User,
+import {
+  buildInstant,
+  type DomainProgress,
+  type LatestObservation,
+  type Observation,
+  type ObservationQuery,
+  type Page,
+  type UpdateObservationInput,
+  type User,
 } from "@nidelle/contracts";
 import sql from "sql-template-tag";
 import { buildAssignments } from "../../db/assignments";
@@ -59,20 +60,23 @@ export function listLatestObservations(db: DatabaseClient, scope: AccessScope): 
     WHERE children.id IN (${selectAccessibleChildIds(scope)})`);
 }
 
+/** `monthStartDates` is ascending. An observation before the first is omitted. */
 export function listDomainProgress(
   db: DatabaseClient,
   childId: string,
-  startInstant: string,
+  monthStartDates: string[],
   timezone: string,
 ): Promise<DomainProgress[]> {
+  const startInstants = monthStartDates.map((date) => buildInstant(date, "00:00", timezone));
   return db.queryRows(sql`
-    SELECT criterion ->> 'domain' AS domain, date_trunc('month', at AT TIME ZONE ${timezone})::date AS month,
+    SELECT criterion ->> 'domain' AS domain,
+      (${monthStartDates}::date[])[width_bucket(at, ${startInstants}::timestamptz[])] AS month,
       avg((scores ->> (criterion ->> 'id'))::float8 / (jsonb_array_length(criterion -> 'scale') - 1)) AS mean_level
     FROM observations
     JOIN grid_versions AS versions ON versions.grid_id = observations.grid_id AND versions.version = grid_version
     JOIN jsonb_array_elements(versions.criteria) WITH ORDINALITY AS elements (criterion, sort_index)
       ON scores ? (criterion ->> 'id')
-    WHERE child_id = ${childId} AND at >= ${startInstant}
+    WHERE child_id = ${childId} AND at >= ${startInstants[0]}
     GROUP BY domain, month
     ORDER BY month, min(sort_index), domain`);
 }

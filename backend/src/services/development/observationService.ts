@@ -1,6 +1,6 @@
 import { randomUUID } from "node:crypto";
 import {
-  buildInstant,
+  getCalendarMonth,
   canEditObservation,
   isObservationEmpty,
   listScoredCriteria,
@@ -14,7 +14,6 @@ import {
   type Page,
   type UpdateObservationInput,
 } from "@nidelle/contracts";
-import { DateTime } from "luxon";
 import { assertCurrentVersion, assertFound, DomainError } from "../../domainError";
 import { assertChildAccess, lockChildForWrite, lockRecordForWrite } from "../../policies/childPolicy";
 import * as gridRepository from "../../repositories/development/gridRepository";
@@ -91,9 +90,11 @@ export async function listLatestObservations(context: ServiceContext): Promise<P
 export async function listDomainProgress(context: ServiceContext, childId: string): Promise<Page<DomainProgress>> {
   await assertChildAccess(context, childId);
   const { timezone } = context.facility;
-  const firstMonth = DateTime.fromISO(context.today).minus({ months: PROGRESS_MONTH_COUNT - 1 });
-  const startInstant = buildInstant(firstMonth.toFormat("yyyy-MM-01"), "00:00", timezone);
-  const items = await observationRepository.listDomainProgress(context.db, childId, startInstant, timezone);
+  const monthStartDates = Array.from(
+    { length: PROGRESS_MONTH_COUNT },
+    (_value, index) => getCalendarMonth(context.today, index + 1 - PROGRESS_MONTH_COUNT).from,
+  );
+  const items = await observationRepository.listDomainProgress(context.db, childId, monthStartDates, timezone);
   return { items, nextCursor: null };
 }
 
