@@ -33,3 +33,18 @@ export type ResourceName =
   | "retention"
   | "safetyProfiles"
   | "users";
+
+/** The app stores every other read on the device. */
+export const ONLINE_ONLY_RESOURCES: readonly ResourceName[] = [
+  // Money, forms and audit data.
+  "archives",
+  "attendanceSheets",
+  "auditEvents",
+  "dashboard",
+  "documents",
+  "retention",
+  // A stored copy would be taken for the current state.
+  "aiStatus",
+  "facility",
+  "presence",
+];

@@ -11,7 +11,7 @@ import { createPdfAdapters } from "./adapters/pdfAdapters";
 import { createSpreadsheetAdapters } from "./adapters/spreadsheetAdapters";
 import { createArchiveAdapters } from "./adapters/archiveAdapters";
 
-// The query persister's throttle timer outlives the app by up to 1 s, and Jest kills a worker that takes 0.5 s to exit.
+// A query's retry timer can outlive the app, and Jest kills a worker that takes 0.5 s to exit.
 timeoutManager.setTimeoutProvider({
   setTimeout: (callback, delayMs) => setTimeout(callback, delayMs).unref(),
   clearTimeout,

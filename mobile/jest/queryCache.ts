@@ -1,8 +1,10 @@
 import { waitFor } from "@testing-library/react-native";
-import { QUERY_CACHE_STORAGE_KEY } from "../src/offline/usePersistedQueryClient";
+import { READ_CACHE_KEY_PREFIX } from "../src/offline/readCache/queryRows";
 
+/** Returns the text of every row. */
 export function readQueryCache(device) {
-  return device.adapters.storage.values.get(QUERY_CACHE_STORAGE_KEY);
+  const rows = [...device.adapters.storage.values].filter(([key]) => key.startsWith(READ_CACHE_KEY_PREFIX));
+  return rows.map(([, json]) => json).join();
 }
 
 /** Waits until the query cache in the device's storage contains each of `expectedTexts`. */

@@ -15,6 +15,7 @@ export const messageController: Controllers<typeof messageEndpoints> = {
   listMessages: (context, { params, query }) => messageService.listMessages(context, params.id, query),
   markConversationRead: (context, { params, body }) =>
     messageService.markConversationRead(context, params.id, body.sequence),
+  sendMessage: (context, { body }) => messageService.sendMessage(context, body),
   deleteMessage: (context, { params }) => messageService.deleteMessage(context, params.id),
   getPresenceSnapshot: (context) => presenceService.getPresenceSnapshot(context),
 };

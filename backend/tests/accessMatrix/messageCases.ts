@@ -1,3 +1,4 @@
+import { randomUUID } from "node:crypto";
 import { createConversation, sendMessage } from "@nidelle/dev/testing/messageFixtures";
 import { ANY_SESSION, CHILD_LIST, CHILD_RECORD } from "./outcomes";
 
@@ -42,6 +43,13 @@ export const accessCases = [
     expected: MEMBER_RECORD,
     buildRequest: async (fixture) => ({
       params: { id: (await createGuardianConversation(fixture)).id, userId: fixture.guardian.id },
+    }),
+  },
+  {
+    route: "POST /messages",
+    expected: MEMBER_RECORD,
+    buildRequest: async (fixture) => ({
+      body: { clientId: randomUUID(), conversationId: (await createGuardianConversation(fixture)).id, body: "Hello" },
     }),
   },
   {

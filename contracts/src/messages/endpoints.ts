@@ -11,7 +11,7 @@ import {
   createConversationSchema,
   updateConversationSchema,
 } from "./conversations";
-import { markConversationReadSchema, messageSchema, presenceSnapshotSchema } from "./messages";
+import { markConversationReadSchema, messageSchema, presenceSnapshotSchema, sendMessageSchema } from "./messages";
 
 export const messageEndpoints = {
   listConversations: {
@@ -92,6 +92,17 @@ export const messageEndpoints = {
     params: idParamsSchema,
     body: markConversationReadSchema,
     resource: "conversations",
+  },
+  sendMessage: {
+    method: "POST",
+    path: "/messages",
+    roles: ROLES,
+    body: sendMessageSchema,
+    response: messageSchema,
+    status: 201,
+    resource: "messages",
+    isQueueable: true,
+    isAuthorOnly: true,
   },
   deleteMessage: {
     method: "DELETE",

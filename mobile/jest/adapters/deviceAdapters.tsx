@@ -8,6 +8,7 @@ function createMemoryStorage() {
     getItem: async (key) => values.get(key) ?? null,
     setItem: async (key, value) => void values.set(key, value),
     removeItem: async (key) => void values.delete(key),
+    getItems: async (keys) => keys.map((key) => values.get(key) ?? null),
     listKeys: async (prefix) => [...values.keys()].filter((key) => key.startsWith(prefix)),
     async updateItem(key, computeValue) {
       const value = computeValue(values.get(key) ?? null);

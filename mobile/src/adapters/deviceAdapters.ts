@@ -10,6 +10,8 @@ export interface KeyValueStorage {
 export interface AtomicStorage extends KeyValueStorage {
   /** Replaces a value with no other write in between, even from another browser tab. Resolves with the new value. */
   updateItem(key: string, computeValue: (value: string | null) => string): Promise<string>;
+  /** Resolves with the values in the order of `keys`. */
+  getItems(keys: string[]): Promise<(string | null)[]>;
   listKeys(prefix: string): Promise<string[]>;
 }
 

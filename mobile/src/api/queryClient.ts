@@ -2,12 +2,21 @@ import type { ResourceName } from "@nidelle/contracts";
 import { QueryCache, QueryClient } from "@tanstack/react-query";
 import { hasErrorCode, isRetryableError } from "./requestError";
 
+/** Identifies the schema of a query's data, which a later version of the app checks when it restores the query. */
+export interface QuerySource {
+  /** The path of the endpoint. */
+  path: string;
+  /** The data is the response, the items of every page, or the pages of an infinite query. */
+  format: "response" | "list" | "pages";
+}
+
 declare module "@tanstack/react-query" {
   interface Register {
     queryKey: readonly [ResourceName, ...unknown[]];
     queryMeta: {
-      /** Marks a query that a working day needs with no network. */
+      /** The query is written to storage. The default for an endpoint is true, unless it is in ONLINE_ONLY_RESOURCES. */
       isPersisted?: boolean;
+      source?: QuerySource;
       /** Other resources whose data the response embeds. A change to one of them refetches the query. */
       dependsOn?: readonly ResourceName[];
     };

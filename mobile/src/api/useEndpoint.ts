@@ -1,5 +1,6 @@
 import {
   MAX_PAGE_SIZE,
+  ONLINE_ONLY_RESOURCES,
   type Endpoint,
   type EndpointRequest,
   type EndpointResponse,
@@ -20,6 +21,7 @@ import {
 import type { z } from "zod";
 import type { ApiClient, RequestOptions } from "./apiClient";
 import { invalidateResource } from "./invalidation";
+import type { QuerySource } from "./queryClient";
 import { useApiClient } from "./useApi";
 
 export type EndpointQuery<E extends Endpoint> = UseQueryResult<EndpointResponse<E>>;
@@ -34,8 +36,18 @@ interface QueryOptions<Data> {
   meta: QueryMeta;
 }
 
-export function buildQueryKey<E extends Endpoint>(endpoint: E, request: EndpointRequest<E>): QueryKey {
-  return [endpoint.resource, endpoint.path, request];
+/** The fields of `params` and `query` share one object, so a stored key stays valid when an optional field is added. */
+export function buildQueryKey(
+  endpoint: Endpoint,
+  request: { params?: object; query?: object },
+  format: QuerySource["format"] = "response",
+): QueryKey {
+  const queryKey = [endpoint.resource, endpoint.path, { ...request.params, ...request.query }] as const;
+  return format === "response" ? queryKey : [...queryKey, format];
+}
+
+export function buildQueryMeta({ path, resource, dependsOn }: Endpoint, format: QuerySource["format"]): QueryMeta {
+  return { dependsOn, isPersisted: !ONLINE_ONLY_RESOURCES.includes(resource), source: { path, format } };
 }
 
 /** For a query that needs another option, such as `select` or `enabled`. */
@@ -48,7 +60,7 @@ export function buildQueryOptions<E extends Endpoint>(
   return {
     queryKey: buildQueryKey(endpoint, request),
     queryFn: () => api.callEndpoint(endpoint, request),
-    meta: { dependsOn: endpoint.dependsOn, ...meta },
+    meta: { ...buildQueryMeta(endpoint, "response"), ...meta },
   };
 }
 
@@ -76,10 +88,9 @@ export function buildListOptions<E extends ListEndpoint>(
   request: EndpointRequest<E>,
   meta?: QueryMeta,
 ): QueryOptions<ListItem<E>[]> {
-  const options = buildQueryOptions(api, endpoint, request, meta);
   return {
-    ...options,
-    queryKey: [...options.queryKey, "list"],
+    queryKey: buildQueryKey(endpoint, request, "list"),
+    meta: { ...buildQueryMeta(endpoint, "list"), ...meta },
     async queryFn() {
       const items: ListItem<E>[] = [];
       let cursor: string | null = null;
@@ -113,10 +124,9 @@ export function useEndpointPages<E extends ListEndpoint>(
   meta?: QueryMeta,
 ): UseInfiniteQueryResult<ListItem<E>[]> {
   const api = useApiClient();
-  const options = buildQueryOptions(api, endpoint, request, meta);
   return useInfiniteQuery({
-    ...options,
-    queryKey: [...options.queryKey, "pages"],
+    queryKey: buildQueryKey(endpoint, request, "pages"),
+    meta: { ...buildQueryMeta(endpoint, "pages"), ...meta },
     queryFn: ({ pageParam }) => fetchPage(api, endpoint, request, { cursor: pageParam }),
     initialPageParam: null as string | null,
     getNextPageParam: (page) => page.nextCursor,

@@ -25,6 +25,7 @@ export function useMediaUpload(): MediaUploader {
       await outbox.enqueueEntry(UPLOAD_MEDIA, {
         id: file.id,
         body: { file: await persistMedia(adapter, file), fields },
+        isAuthorOnly: fields.purpose === "message",
         description: { key: `media:kinds.${file.kind}` },
       });
     },

@@ -1,54 +1,21 @@
 import { useQueryClient } from "@tanstack/react-query";
-import { useEffect, useState, type ReactElement, type ReactNode } from "react";
+import { useState, type ReactElement, type ReactNode } from "react";
 import { invalidateResource } from "../api/invalidation";
 import { applyPresence, applyReadReceipt, insertCachedMessage, replaceCachedMessage } from "../api/messages/cache";
 import { useSession } from "../auth/useSession";
-import { useToast } from "../components/Toast";
-import { useOutbox } from "../offline/useOutbox";
-import { useFrameListener, useSocketClient } from "../realtime/useSocket";
-import { useAdapters } from "../runtime/useRuntime";
-import { MessageQueue } from "./messageQueue";
-import { MessagingContext, type Messaging } from "./useMessaging";
+import { useFrameListener } from "../realtime/useSocket";
+import { MessageDraftContext } from "./useMessaging";
 
-/** Owns the session's unsent messages and drafts, and applies message frames to the query cache. */
+/** Owns the session's message drafts, and applies message frames to the query cache. */
 export function MessagesProvider({ children }: { children: ReactNode }): ReactElement {
-  const { user, facility } = useSession();
-  const { storage } = useAdapters();
-  const socketClient = useSocketClient();
+  const { user } = useSession();
   const queryClient = useQueryClient();
-  const outboxStore = useOutbox().store;
-  const { showError } = useToast();
-
-  const [messaging] = useState<Messaging>(() => ({
-    draftsByConversationId: new Map(),
-    queue: new MessageQueue({
-      socketClient,
-      storage,
-      storageKey: `nidelle.unsentMessages.${facility.region}.${user.id}`,
-      getUploadStatus: (mediaId) => outboxStore.getState().entries.find(({ id }) => id === mediaId)?.status,
-      onAcknowledged: (message) => insertCachedMessage(queryClient, message),
-    }),
-  }));
-  const { queue } = messaging;
-
-  useEffect(() => {
-    // The outbox loads first, so that no message is sent before the upload of its attachment.
-    const { loadEntries } = outboxStore.getState();
-    loadEntries()
-      .then(() => queue.loadMessages())
-      .catch(showError);
-
-    return outboxStore.subscribe((state, previousState) => {
-      if (state.entries !== previousState.entries) {
-        void queue.flushMessages();
-      }
-    });
-  }, [outboxStore, queue, showError]);
+  const [draftsByConversationId] = useState(() => new Map<string, string>());
 
   useFrameListener(({ type, payload }) => {
     switch (type) {
-      case "resync":
-        void queue.flushMessages();
+      case "message.ack":
+        insertCachedMessage(queryClient, payload.message);
         break;
       case "message.new":
         insertCachedMessage(queryClient, payload);
@@ -70,5 +37,5 @@ export function MessagesProvider({ children }: { children: ReactNode }): ReactEl
     }
   });
 
-  return <MessagingContext value={messaging}>{children}</MessagingContext>;
+  return <MessageDraftContext value={draftsByConversationId}>{children}</MessageDraftContext>;
 }

@@ -1,6 +1,15 @@
-import type { Message, SendMessageInput } from "@nidelle/contracts";
+import { messageEndpoints, type Message, type SendMessageInput } from "@nidelle/contracts";
 import { RequestError } from "../api/requestError";
+import type { OutboxKind } from "../offline/outboxEntry";
 import type { SocketClient } from "../realtime/socketClient";
+
+/** The id of an entry is the message's `clientId`. */
+export const SEND_MESSAGE: OutboxKind<typeof messageEndpoints.sendMessage, SendMessageInput> = {
+  name: "message.send",
+  endpoint: messageEndpoints.sendMessage,
+  queueName: "message",
+  dependencyField: "attachmentId",
+};
 
 export const ACK_TIMEOUT_MS = 10_000;
 

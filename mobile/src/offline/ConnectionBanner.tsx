@@ -6,8 +6,10 @@ import { AppText } from "../components/AppText";
 import { Icon, type IconName } from "../components/Icon";
 import { useConnectionStatus } from "../realtime/useSocket";
 import { useAppNavigation } from "../routing/useAppNavigation";
+import { omitPendingAttachments } from "./outboxEntry";
+import { useDeactivatedAuthors } from "./useDeactivatedAuthors";
 import { useLastSyncText } from "./useLastSyncText";
-import { useUnsentEntries } from "./useOutbox";
+import { useHasDelayedEntry, useUnsentEntries } from "./useOutbox";
 
 function OutboxLink({ icon, title, subtitle }: { icon: IconName; title: string; subtitle?: string }): ReactElement {
   const navigation = useAppNavigation();
@@ -45,13 +47,25 @@ function DisconnectedBanner({ unsentCount }: { unsentCount: number }): ReactElem
 export function ConnectionBanner(): ReactElement | null {
   const { t } = useTranslation("offline");
   const isOffline = useConnectionStatus() === "offline";
-  const entries = useUnsentEntries();
+  const entries = omitPendingAttachments(useUnsentEntries());
+  const hasDelayedEntry = useHasDelayedEntry();
+  const [deactivatedAuthor] = useDeactivatedAuthors();
   const rejectedCount = entries.filter(({ status }) => status === "rejected").length;
 
   if (isOffline) {
     return <DisconnectedBanner unsentCount={entries.length} />;
   }
-  return rejectedCount > 0 ? (
-    <OutboxLink icon="warning-outline" title={t("banner.rejected", { count: rejectedCount })} />
-  ) : null;
+  if (rejectedCount > 0) {
+    return <OutboxLink icon="warning-outline" title={t("banner.rejected", { count: rejectedCount })} />;
+  }
+  if (hasDelayedEntry) {
+    return <OutboxLink icon="cloud-upload-outline" title={t("banner.delayed", { count: entries.length })} />;
+  }
+  if (deactivatedAuthor) {
+    const { name, entries: authorEntries } = deactivatedAuthor;
+    return (
+      <OutboxLink icon="warning-outline" title={t("deactivatedAuthor.title", { name, count: authorEntries.length })} />
+    );
+  }
+  return null;
 }

@@ -1,6 +1,6 @@
 import { isStaff } from "@nidelle/contracts";
 import { useQueryClient } from "@tanstack/react-query";
-import { useEffect, useState, type ReactElement, type ReactNode } from "react";
+import { useEffect, useEffectEvent, useState, type ReactElement, type ReactNode } from "react";
 import { invalidateResource } from "../api/invalidation";
 import { useApiClient } from "../api/useApi";
 import { useSession } from "../auth/useSession";
@@ -11,32 +11,38 @@ import { useForegroundEffect } from "../utils/useForegroundEffect";
 import { HomeFetchGate } from "./HomeFetchGate";
 import { Outbox } from "./outbox";
 import { isUnsent } from "./outboxEntry";
+import { migrateColleagueOutboxes, migrateUserOutbox } from "./outboxMigration";
 import { createOutboxStore, getOutboxStorageKey } from "./outboxStore";
+import { createSessionTransport, deleteUploadFile } from "./sessionTransport";
 import { StaffQueryPrefetcher } from "./StaffQueryPrefetcher";
 import { OutboxContext } from "./useOutbox";
-import { useUploadSender } from "./useUploadSender";
 
-/** Loads the signed-in user's outbox, and flushes it on sign-in, reconnection and return to the foreground. */
+/** Loads the facility's outbox, and flushes it on sign-in, reconnection and return to the foreground. */
 export function OutboxProvider({ children }: { children: ReactNode }): ReactElement {
   const { adapters, authStore } = useRuntime();
   const session = useSession();
   const api = useApiClient();
   const queryClient = useQueryClient();
   const socketClient = useSocketClient();
-  const uploadSender = useUploadSender();
   const { showError } = useToast();
-  const [outbox] = useState(
-    () =>
-      new Outbox({
-        store: createOutboxStore(adapters.storage, getOutboxStorageKey(session)),
-        api,
-        uploadSender,
-        clock: adapters.clock,
-        generateUuid: adapters.generateUuid,
-        isOffline: () => socketClient.statusStore.getState() === "offline",
-        onResourceChange: (resource) => void invalidateResource(queryClient, resource),
-      }),
-  );
+  const [outbox] = useState(() => {
+    const transport = createSessionTransport(api, adapters.media, socketClient);
+    return new Outbox({
+      store: createOutboxStore(adapters.storage, getOutboxStorageKey(session.facility)),
+      user: session.user,
+      findTransport: (userId) => (userId === session.user.id ? transport : null),
+      deleteUploadFile: (entry) => deleteUploadFile(adapters.media, entry),
+      clock: adapters.clock,
+      generateUuid: adapters.generateUuid,
+      isOffline: () => socketClient.statusStore.getState() === "offline",
+      onResourceChange(resource) {
+        // While the socket is up, its frames add each sent message to the cache.
+        if (resource !== "messages" || socketClient.statusStore.getState() !== "online") {
+          void invalidateResource(queryClient, resource);
+        }
+      },
+    });
+  });
 
   useEffect(() => {
     void outbox.resumeDelivery();
@@ -49,10 +55,18 @@ export function OutboxProvider({ children }: { children: ReactNode }): ReactElem
     };
   }, [outbox, authStore, session.token]);
 
+  const loadOutbox = useEffectEvent(async () => {
+    const target = { storage: adapters.storage, store: outbox.store, region: session.facility.region };
+    await outbox.store.getState().loadEntries();
+    await migrateUserOutbox(target, session.user);
+    void outbox.flushEntries();
+    if (session.user.role === "manager") {
+      await migrateColleagueOutboxes(target, api);
+    }
+  });
   useEffect(() => {
-    const { loadEntries } = outbox.store.getState();
-    loadEntries().then(() => outbox.flushEntries(), showError);
-  }, [outbox, showError]);
+    loadOutbox().catch(showError);
+  }, [showError]);
 
   useForegroundEffect(() => void outbox.flushEntries());
   useFrameListener((frame) => {

@@ -1,13 +1,13 @@
-import type { Endpoint, EndpointRequest, ResourceName } from "@nidelle/contracts";
+import type { BatchEntry, Endpoint, EndpointRequest, ResourceName, User } from "@nidelle/contracts";
 import type { z } from "zod";
 import type { RequestErrorCode } from "../api/requestError";
 import type { namespaces } from "../i18n/namespaces";
 
-export const QUEUE_NAMES = ["request", "upload"] as const;
-/** Queues are flushed independently, so that an upload never delays a JSON request. */
+export const QUEUE_NAMES = ["request", "message", "upload"] as const;
+/** Queues are flushed independently, so that neither an upload nor a message delays a care record. */
 export type QueueName = (typeof QUEUE_NAMES)[number];
 
-export type QueueableEndpoint = Endpoint & { isQueueable: true };
+export type QueueableEndpoint = Endpoint & Pick<BatchEntry, "method"> & { isQueueable: true };
 
 /** The body of a queued upload describes a local file, from which UploadSender builds the request. */
 export type QueuedBody<E> = E extends { body: z.ZodType; isUpload?: never } ? z.input<E["body"]> & object : object;
@@ -17,11 +17,12 @@ export interface OutboxKind<E extends QueueableEndpoint, Body extends QueuedBody
   /** Unique, and stable across app versions: it is persisted with each entry. */
   name: string;
   endpoint: E;
-  /** Adds `recordedOffline: true` to the body, unless a caller of `submitEntry` is waiting for the response. */
-  hasOfflineFlag?: boolean;
+  /** The default is `upload` for an upload, and otherwise `request`. */
+  queueName?: QueueName;
   /**
    * A field of the body that holds ids. The entry is not sent while an unsent entry has one of these ids.
-   * Discarding that entry removes its id from the field.
+   * Discarding that entry removes its id from the field. A field with one id instead of a list names an attachment,
+   * which is listed, retried and discarded with this entry.
    */
   dependencyField?: keyof Body & string;
 }
@@ -36,6 +37,10 @@ export interface EntryFields<Body> {
   targetId?: string;
   /** Must be JSON-serializable. */
   body: Body;
+  /** For an edit, the fields of `body` as they were before it. With them, the server merges a stale replay. */
+  baseValues?: Record<string, unknown>;
+  /** True for correspondence, which no other user of the device can see or submit. The endpoint can also set it. */
+  isAuthorOnly?: boolean;
   /** Entries with the same key, usually a child id, are sent in order. The default is the entry's id. */
   orderingKey?: string;
   /** The translation key and interpolation values of the entry's title in the pending list. */
@@ -52,7 +57,6 @@ interface PersistedKind {
   /** Refetched after the entry is sent. */
   resource: ResourceName;
   queueName: QueueName;
-  hasOfflineFlag?: boolean;
   dependencyField?: string;
 }
 
@@ -65,9 +69,12 @@ export interface OutboxEntry<Body = object> extends EntryFields<Body> {
   id: string;
   orderingKey: string;
   kind: PersistedKind;
-  method: Endpoint["method"];
+  method: BatchEntry["method"];
   url: string;
   idempotencyKey: string;
+  author: Pick<User, "id" | "name">;
+  /** The manager who sends the entry, because its author is deactivated. */
+  submitterId?: string;
   /** The device time at which the entry was queued. */
   createdAt: string;
   status: "pending" | "rejected" | "sent";
@@ -89,9 +96,28 @@ export function isUnsent(entry: OutboxEntry): boolean {
   return entry.status !== "sent";
 }
 
-function listDependencyIds({ kind, body }: OutboxEntry): unknown[] {
-  const ids: unknown = kind.dependencyField && Reflect.get(body, kind.dependencyField);
-  return Array.isArray(ids) ? ids : [];
+/** Returns the id of the user whose credentials send the entry. */
+export function getSenderId({ author, submitterId }: OutboxEntry): string {
+  return submitterId ?? author.id;
+}
+
+function getDependencyValue({ kind, body }: OutboxEntry): string | string[] | null | undefined {
+  return kind.dependencyField && Reflect.get(body, kind.dependencyField);
+}
+
+export function listDependencyIds(entry: OutboxEntry): string[] {
+  return [getDependencyValue(entry) ?? []].flat();
+}
+
+export function findAttachmentId(entry: OutboxEntry): string | null {
+  const value = getDependencyValue(entry);
+  return typeof value === "string" ? value : null;
+}
+
+/** An entry and the pending upload of its attachment count as one. */
+export function omitPendingAttachments(entries: OutboxEntry[]): OutboxEntry[] {
+  const attachmentIds = new Set(entries.map(findAttachmentId));
+  return entries.filter(({ id, status }) => status !== "pending" || !attachmentIds.has(id));
 }
 
 export function hasUnsentDependency(entry: OutboxEntry, entries: OutboxEntry[]): boolean {
@@ -101,44 +127,20 @@ export function hasUnsentDependency(entry: OutboxEntry, entries: OutboxEntry[]):
 function removeDependency(entry: OutboxEntry, dependencyId: string): OutboxEntry {
   const { dependencyField } = entry.kind;
   const ids = listDependencyIds(entry);
-  return dependencyField && ids.includes(dependencyId)
-    ? { ...entry, body: { ...entry.body, [dependencyField]: ids.filter((id) => id !== dependencyId) } }
-    : entry;
-}
-
-function hasUnsentTarget(entry: OutboxEntry, entries: OutboxEntry[]): boolean {
-  return entries.some((other) => other !== entry && other.id === entry.targetId && isUnsent(other));
+  if (!dependencyField || !ids.includes(dependencyId)) {
+    return entry;
+  }
+  const value = findAttachmentId(entry) ? null : ids.filter((id) => id !== dependencyId);
+  return { ...entry, body: { ...entry.body, [dependencyField]: value } };
 }
 
 /** Removes an entry, the entries that change its record, and its id from the dependencies of the others. */
-export function removeEntry(entries: OutboxEntry[], entryId: string): OutboxEntry[] {
-  let remainingEntries = entries.filter(({ id }) => id !== entryId).map((entry) => removeDependency(entry, entryId));
-  for (const { id } of remainingEntries.filter(({ targetId }) => targetId === entryId)) {
-    remainingEntries = removeEntry(remainingEntries, id);
+export function removeEntry(entries: OutboxEntry[], { id, idempotencyKey }: OutboxEntry): OutboxEntry[] {
+  let remainingEntries = entries
+    .filter((entry) => entry.idempotencyKey !== idempotencyKey)
+    .map((entry) => removeDependency(entry, id));
+  for (const dependentEntry of remainingEntries.filter(({ targetId }) => targetId === id)) {
+    remainingEntries = removeEntry(remainingEntries, dependentEntry);
   }
   return remainingEntries;
-}
-
-/**
- * Returns the oldest entry in `queueName` that can be sent. An entry that waits for a dependency blocks only the later
- * entries of its own resource and ordering key, so that an upload never delays a child's attendance.
- */
-export function findSendableEntry(
-  entries: OutboxEntry[],
-  queueName: QueueName,
-  failedOrderingKeys: ReadonlySet<string>,
-): OutboxEntry | null {
-  const blockedSequences = new Set<string>();
-  for (const entry of entries) {
-    if (entry.status !== "pending" || entry.kind.queueName !== queueName || failedOrderingKeys.has(entry.orderingKey)) {
-      continue;
-    }
-    const sequence = `${entry.kind.resource}:${entry.orderingKey}`;
-    if (hasUnsentDependency(entry, entries)) {
-      blockedSequences.add(sequence);
-    } else if (!blockedSequences.has(sequence) && !hasUnsentTarget(entry, entries)) {
-      return entry;
-    }
-  }
-  return null;
 }

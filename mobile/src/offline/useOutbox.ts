@@ -4,6 +4,7 @@ import { useShallow } from "zustand/react/shallow";
 import { useRequiredContext } from "../utils/useRequiredContext";
 import type { Outbox } from "./outbox";
 import {
+  hasUnsentDependency,
   isEntryOfKind,
   isUnsent,
   type OutboxEntry,
@@ -11,6 +12,7 @@ import {
   type QueueableEndpoint,
   type QueuedBody,
 } from "./outboxEntry";
+import { isEntryDelayed } from "./outboxStore";
 
 export const OutboxContext = createContext<Outbox | null>(null);
 
@@ -20,9 +22,10 @@ export function useOutbox(): Outbox {
 
 /** The result retains its identity until an entry in it changes. */
 function useEntries<Entry>(selectEntries: (entries: OutboxEntry[]) => Entry[]): Entry[] {
+  const outbox = useOutbox();
   return useStore(
-    useOutbox().store,
-    useShallow((state) => selectEntries(state.entries)),
+    outbox.store,
+    useShallow((state) => selectEntries(state.entries.filter((entry) => outbox.isEntryVisible(entry)))),
   );
 }
 
@@ -43,6 +46,21 @@ export function usePendingEntries<E extends QueueableEndpoint, Body extends Queu
     entries
       .filter((entry) => isEntryOfKind(entry, kind))
       .filter(({ status, sentAtMs }) => (sentAtMs === undefined ? status === "pending" : sentAtMs >= dataUpdatedAt)),
+  );
+}
+
+/** True while a visible entry is delayed. An upload in progress, and the entries that wait for one, are not. */
+export function useHasDelayedEntry(): boolean {
+  const outbox = useOutbox();
+  return useStore(outbox.store, (state) =>
+    state.entries.some((entry) => {
+      if (!isEntryDelayed(state, entry) || !outbox.isEntryVisible(entry)) {
+        return false;
+      }
+      return (
+        !state.uploadProgress || (entry.kind.queueName === "request" && !hasUnsentDependency(entry, state.entries))
+      );
+    }),
   );
 }
 

@@ -1,5 +1,10 @@
 import sql, { type Sql } from "sql-template-tag";
-import { selectAccessibleChildIds, selectChildAccess, type AccessScope } from "../children/accessRepository";
+import {
+  selectAccessibleChildIds,
+  selectChildAccess,
+  selectForAccessDates,
+  type AccessScope,
+} from "../children/accessRepository";
 
 /**
  * Selects the `conversation_members` rows in effect on `date`. A membership applies only while the user has access to
@@ -15,8 +20,9 @@ export function selectMemberships(date: string): Sql {
       WHERE access.user_id = members.user_id AND access.child_id = conversations.child_id))`;
 }
 
-export function selectOwnMemberships({ actor, today }: AccessScope): Sql {
-  return sql`SELECT * FROM (${selectMemberships(today)}) AS memberships WHERE user_id = ${actor.id}`;
+export function selectOwnMemberships(scope: AccessScope): Sql {
+  const memberships = selectForAccessDates(scope, selectMemberships);
+  return sql`SELECT * FROM (${memberships}) AS memberships WHERE user_id = ${scope.actor.id}`;
 }
 
 /**

@@ -8,7 +8,7 @@ import type {
 import sql, { empty, type Sql } from "sql-template-tag";
 import type { DatabaseClient } from "../../db/databaseClient";
 import { queryPage } from "../../db/pagination";
-import { selectChildAccess, type AccessScope } from "../children/accessRepository";
+import { selectAccessibleChildIds, selectChildAccess, type AccessScope } from "../children/accessRepository";
 import { selectOwnMemberships } from "./conversationAccessRepository";
 import { IS_UNREAD, type ConversationRow } from "./conversationRepository";
 
@@ -26,13 +26,15 @@ export interface EligibleUser extends ConversationMember {
   hasUnreadMessages: boolean;
 }
 
-function selectEligibleUsers({ actor, today }: AccessScope, { kind, childId }: ConversationScope): Sql {
+function selectEligibleUsers(scope: AccessScope, { kind, childId }: ConversationScope): Sql {
+  const { actor, today, replay } = scope;
+  const replayAuthorId = sql`UNION ALL SELECT ${actor.id}::uuid WHERE ${childId}::uuid IN (${selectAccessibleChildIds(scope)})`;
   const childUserIds = sql`SELECT user_id FROM (${selectChildAccess(today)}) AS access WHERE child_id = ${childId}`;
   return sql`
     SELECT id, name, role, status FROM users
     WHERE facility_id = ${actor.facilityId} AND status <> 'deactivated'
       ${kind === "team" ? sql`AND role <> 'guardian'` : empty}
-      ${childId ? sql`AND id IN (${childUserIds})` : empty}`;
+      ${childId ? sql`AND id IN (${childUserIds} ${replay ? replayAuthorId : empty})` : empty}`;
 }
 
 export function listEligibleUsers(

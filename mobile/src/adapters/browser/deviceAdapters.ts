@@ -6,6 +6,7 @@ const originStorage: AtomicStorage = {
   getItem: async (key) => (await indexedDb.get<string>(key)) ?? null,
   setItem: (key, value) => indexedDb.set(key, value),
   removeItem: (key) => indexedDb.del(key),
+  getItems: async (keys) => (await indexedDb.getMany<string | undefined>(keys)).map((value) => value ?? null),
   listKeys: async (prefix) => (await indexedDb.keys<string>()).filter((key) => key.startsWith(prefix)),
   async updateItem(key, computeValue) {
     let nextValue = "";

@@ -62,6 +62,7 @@ export const nativeStorage: AtomicStorage = {
   getItem: (key) => runSerially(() => platformStorage.getItem(key)),
   setItem: (key, value) => runSerially(() => platformStorage.setItem(key, value)),
   removeItem: (key) => runSerially(() => platformStorage.removeItem(key)),
+  getItems: (keys) => runSerially(() => Promise.all(keys.map((key) => platformStorage.getItem(key)))),
   listKeys: (prefix) =>
     runSerially(async () => {
       const keys = await AsyncStorage.getAllKeys();

@@ -15,17 +15,14 @@ import { usePendingEntries } from "../../offline/useOutbox";
 export const RECORD_EVENT: OutboxKind<typeof attendanceEndpoints.recordEvent> = {
   name: "attendance.record",
   endpoint: attendanceEndpoints.recordEvent,
-  hasOfflineFlag: true,
 };
 export const CORRECT_EVENT: OutboxKind<typeof attendanceEndpoints.correctEvent> = {
   name: "attendance.correct",
   endpoint: attendanceEndpoints.correctEvent,
-  hasOfflineFlag: true,
 };
 export const CANCEL_EVENT: OutboxKind<typeof attendanceEndpoints.cancelEvent> = {
   name: "attendance.cancel",
   endpoint: attendanceEndpoints.cancelEvent,
-  hasOfflineFlag: true,
 };
 
 /** An event as the device knows it. One from the roster or the outbox lacks some of the history's fields. */

@@ -17,7 +17,6 @@ import { useLogbookTemplate } from "./queries";
 const SAVE_ITEM: OutboxKind<typeof logbookEndpoints.saveItem, SaveLogbookItemInput> = {
   name: "logbookItem.save",
   endpoint: logbookEndpoints.saveItem,
-  hasOfflineFlag: true,
 };
 const DELETE_ITEM: OutboxKind<typeof logbookEndpoints.deleteItem> = {
   name: "logbookItem.delete",

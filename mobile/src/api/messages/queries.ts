@@ -6,12 +6,15 @@ import {
   type UseInfiniteQueryResult,
   type UseQueryResult,
 } from "@tanstack/react-query";
+import type { FormQueryState } from "../../components/QueryContent";
 import { useApiClient, type ApiMutation } from "../useApi";
-import { buildQueryOptions, useEndpointQuery } from "../useEndpoint";
+import { buildQueryMeta, buildQueryOptions, useEndpointQuery } from "../useEndpoint";
+import { useListedRecord } from "../useListedRecord";
 import { buildMessagesQueryKey, type MessagePages } from "./cache";
 
-export function useConversation(conversationId: string): UseQueryResult<Conversation> {
-  return useEndpointQuery(messageEndpoints.getConversation, { params: { id: conversationId } }, { isPersisted: true });
+export function useConversation(conversationId: string): FormQueryState<Conversation> {
+  const query = useEndpointQuery(messageEndpoints.getConversation, { params: { id: conversationId } });
+  return useListedRecord(query, messageEndpoints.listConversations, conversationId);
 }
 
 function listOldestFirst(data: MessagePages): Message[] {
@@ -31,7 +34,7 @@ export function useMessages(conversationId: string): UseInfiniteQueryResult<Mess
     initialPageParam: null as string | null,
     getNextPageParam: (page) => page.nextCursor,
     select: listOldestFirst,
-    meta: { isPersisted: true },
+    meta: buildQueryMeta(messageEndpoints.listMessages, "pages"),
   });
 }
 

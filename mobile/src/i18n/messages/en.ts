@@ -34,6 +34,7 @@ export const en: typeof fr = {
     hiddenHint: "Another child’s photo permission is missing.",
   },
   delivery: {
+    outboxEntry: "Message",
     sending: "Sending…",
     uploading: "Sending… {{percent}}%",
     sent: "Sent",

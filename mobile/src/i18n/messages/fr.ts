@@ -32,6 +32,7 @@ export const fr = {
     hiddenHint: "Il manque l’autorisation photo d’un autre enfant.",
   },
   delivery: {
+    outboxEntry: "Message",
     sending: "Envoi…",
     uploading: "Envoi… {{percent}} %",
     sent: "Envoyé",

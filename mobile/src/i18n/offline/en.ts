@@ -4,10 +4,25 @@ export const en: typeof fr = {
   lastSync: "Last synced: {{time}}",
   neverSynced: "This device hasn’t synced yet",
   signOutNotice_one:
-    "{{count}} entry isn’t sent yet. It stays on this device and will be sent when you sign in here again. Nobody else sees it.",
+    "{{count}} entry isn’t sent yet. It stays on this device and will be sent when you sign in here again.",
   signOutNotice_other:
-    "{{count}} entries aren’t sent yet. They stay on this device and will be sent when you sign in here again. Nobody else sees them.",
+    "{{count}} entries aren’t sent yet. They stay on this device and will be sent when you sign in here again.",
+  unsentMark: "Waiting to be sent",
+  deviceNotice: {
+    title_one: "{{count}} entry made on this device isn’t sent",
+    title_other: "{{count}} entries made on this device aren’t sent",
+    message:
+      "Sign in again to finish sending. If your account is deactivated, ask a manager to sign in on this device.",
+  },
+  deactivatedAuthor: {
+    title_one: "{{count}} entry by {{name}} isn’t sent",
+    title_other: "{{count}} entries by {{name}} aren’t sent",
+    hint: "Their account is deactivated. You can send what they recorded for the children, under their name. Their messages and drafts stay private.",
+    submit: "Send under their name",
+  },
   banner: {
+    delayed_one: "{{count}} entry not sent yet",
+    delayed_other: "{{count}} entries not sent yet",
     pending_one: "Offline · {{count}} entry waiting",
     pending_other: "Offline · {{count}} entries waiting",
     rejected_one: "{{count}} entry couldn’t be saved",

@@ -2,10 +2,25 @@ export const fr = {
   lastSync: "Dernière synchro : {{time}}",
   neverSynced: "Aucune synchronisation sur cet appareil",
   signOutNotice_one:
-    "{{count}} saisie n’est pas encore envoyée. Elle reste sur cet appareil et partira quand vous vous y reconnecterez. Personne d’autre ne la voit.",
+    "{{count}} saisie n’est pas encore envoyée. Elle reste sur cet appareil et partira quand vous vous y reconnecterez.",
   signOutNotice_other:
-    "{{count}} saisies ne sont pas encore envoyées. Elles restent sur cet appareil et partiront quand vous vous y reconnecterez. Personne d’autre ne les voit.",
+    "{{count}} saisies ne sont pas encore envoyées. Elles restent sur cet appareil et partiront quand vous vous y reconnecterez.",
+  unsentMark: "En attente d’envoi",
+  deviceNotice: {
+    title_one: "{{count}} saisie faite sur cet appareil n’est pas envoyée",
+    title_other: "{{count}} saisies faites sur cet appareil ne sont pas envoyées",
+    message:
+      "Reconnectez-vous pour terminer l’envoi. Si votre compte est désactivé, demandez à la direction de se connecter sur cet appareil.",
+  },
+  deactivatedAuthor: {
+    title_one: "{{count}} saisie de {{name}} n’est pas envoyée",
+    title_other: "{{count}} saisies de {{name}} ne sont pas envoyées",
+    hint: "Son compte est désactivé. Vous pouvez envoyer en son nom ce qui a été noté pour les enfants. Ses messages et ses brouillons restent privés.",
+    submit: "Envoyer en son nom",
+  },
   banner: {
+    delayed_one: "{{count}} saisie pas encore envoyée",
+    delayed_other: "{{count}} saisies pas encore envoyées",
     pending_one: "Hors ligne · {{count}} saisie en attente",
     pending_other: "Hors ligne · {{count}} saisies en attente",
     rejected_one: "{{count}} saisie n’a pas pu être enregistrée",

@@ -1,54 +1,36 @@
 import { logbookEndpoints } from "@nidelle/contracts";
 import { waitFor } from "@testing-library/react-native";
 import { createDeviceAdapters } from "../../../jest/adapters/deviceAdapters";
-import { RequestError } from "../../api/requestError";
-import { Outbox } from "../outbox";
-import { createOutboxStore } from "../outboxStore";
-
-function buildEndpoint(resource, fields = {}) {
-  return { method: "POST", path: ":id", resource, ...fields };
-}
-
-const REQUEST = { name: "request", endpoint: buildEndpoint("attendance"), hasOfflineFlag: true };
-const UPLOAD = { name: "upload", endpoint: buildEndpoint("media", { isUpload: true }) };
-const OBSERVATION = { name: "observation", endpoint: buildEndpoint("observations"), dependencyField: "mediaIds" };
+import {
+  buildEntry,
+  buildError,
+  createOutbox,
+  createTransport,
+  listRunUrls,
+  OBSERVATION,
+  REQUEST,
+  UPLOAD,
+} from "../../../jest/outboxFixture";
 
 let adapters;
 let outbox;
 let storage;
-let sendRequest;
-let uploadSender;
+let transport;
+let runEntry;
+let deleteUploadFile;
 
 beforeEach(() => {
   adapters = createDeviceAdapters({ currentTime: "2027-03-10T15:00:00.000Z" });
   storage = adapters.storage;
-  sendRequest = jest.fn().mockResolvedValue();
-  uploadSender = { sendUpload: jest.fn().mockResolvedValue(), deleteUploadFile: jest.fn().mockResolvedValue() };
-  outbox = createOutbox();
+  transport = createTransport();
+  runEntry = transport.runEntry;
+  deleteUploadFile = jest.fn().mockResolvedValue();
+  outbox = openOutbox();
 });
 afterEach(() => outbox.pauseDelivery());
 
-function createOutbox() {
-  return new Outbox({
-    ...adapters,
-    store: createOutboxStore(storage, "outbox"),
-    api: { sendRequest },
-    uploadSender,
-    isOffline: () => false,
-    onResourceChange: jest.fn(),
-  });
-}
-
-function buildEntry(id, fields = {}) {
-  return { id, params: { id }, body: {}, description: { key: "offline:outbox.untitledEntry" }, ...fields };
-}
-
-function buildError(code) {
-  return new RequestError(code, code);
-}
-
-function listRequestUrls() {
-  return sendRequest.mock.calls.map(([{ url }]) => url);
+function openOutbox() {
+  return createOutbox(adapters, { findTransport: () => transport, deleteUploadFile });
 }
 
 function getStatuses() {
@@ -77,6 +59,8 @@ it("persists the method and URL of the kind's endpoint in place of the endpoint"
       body: {},
       description: { key: "offline:outbox.untitledEntry" },
       idempotencyKey: expect.any(String),
+      author: { id: "educator", name: "Marie" },
+      isAuthorOnly: false,
       createdAt: expect.any(String),
       status: "pending",
     },
@@ -84,10 +68,10 @@ it("persists the method and URL of the kind's endpoint in place of the endpoint"
 });
 
 it("sends an entry that is added during a flush", async () => {
-  const resumeCall = suspendNextCall(sendRequest);
+  const resumeCall = suspendNextCall(runEntry);
   await outbox.enqueueEntry(REQUEST, buildEntry("first"));
   const flush = outbox.resumeDelivery();
-  await waitFor(() => expect(listRequestUrls()).toEqual(["first"]));
+  await waitFor(() => expect(listRunUrls(transport)).toEqual(["first"]));
 
   await outbox.enqueueEntry(REQUEST, buildEntry("second"));
   resumeCall();
@@ -102,11 +86,11 @@ it("sends nothing when the entry cannot be persisted", async () => {
 
   await expect(outbox.submitEntry(REQUEST, buildEntry("first"))).rejects.toThrow("disk full");
 
-  expect(sendRequest).not.toHaveBeenCalled();
+  expect(runEntry).not.toHaveBeenCalled();
 });
 
 it("blocks only the same ordering key after a server error", async () => {
-  sendRequest.mockImplementation(({ url }) => (url === "first" ? Promise.reject(buildError("INTERNAL_ERROR")) : null));
+  runEntry.mockImplementation(({ url }) => (url === "first" ? Promise.reject(buildError("INTERNAL_ERROR")) : null));
   await outbox.enqueueEntry(REQUEST, buildEntry("first", { orderingKey: "child" }));
   await outbox.enqueueEntry(REQUEST, buildEntry("second", { orderingKey: "child" }));
   await outbox.enqueueEntry(REQUEST, buildEntry("other"));
@@ -117,7 +101,7 @@ it("blocks only the same ordering key after a server error", async () => {
 });
 
 it("continues past a rejected entry", async () => {
-  sendRequest.mockRejectedValueOnce(buildError("VALIDATION_FAILED"));
+  runEntry.mockRejectedValueOnce(buildError("VALIDATION_FAILED"));
   await outbox.enqueueEntry(REQUEST, buildEntry("first", { orderingKey: "child" }));
   await outbox.enqueueEntry(REQUEST, buildEntry("second", { orderingKey: "child" }));
 
@@ -127,7 +111,7 @@ it("continues past a rejected entry", async () => {
 });
 
 it("pauses after a 401", async () => {
-  sendRequest.mockRejectedValueOnce(buildError("UNAUTHENTICATED"));
+  runEntry.mockRejectedValueOnce(buildError("UNAUTHENTICATED"));
   await outbox.enqueueEntry(REQUEST, buildEntry("first"));
   await outbox.resumeDelivery();
 
@@ -138,19 +122,22 @@ it("pauses after a 401", async () => {
 
 it("retries a live request on a timer, with the same key and recordedOffline", async () => {
   await outbox.resumeDelivery();
-  sendRequest.mockRejectedValueOnce(buildError("NETWORK_UNAVAILABLE"));
+  runEntry.mockRejectedValueOnce(buildError("NETWORK_UNAVAILABLE"));
 
   await outbox.submitEntry(REQUEST, buildEntry("first"));
 
   await waitFor(() => expect(getStatuses()).toEqual({ first: "sent" }));
-  const [[liveRequest], [replayRequest]] = sendRequest.mock.calls;
-  expect(liveRequest.data).toEqual({});
-  expect(replayRequest).toEqual({ ...liveRequest, data: { recordedOffline: true } });
+  const [[liveRequest], [replayRequest]] = runEntry.mock.calls;
+  expect(liveRequest.body).toEqual({});
+  expect(replayRequest).toEqual({
+    ...liveRequest,
+    body: { recordedOffline: true, queuedAt: "2027-03-10T15:00:00.000Z" },
+  });
 });
 
 it("removes a live request that the server refuses, so that it is never replayed", async () => {
   await outbox.resumeDelivery();
-  sendRequest.mockRejectedValueOnce(buildError("PICKUP_RESTRICTED"));
+  runEntry.mockRejectedValueOnce(buildError("PICKUP_RESTRICTED"));
 
   await expect(outbox.submitEntry(REQUEST, buildEntry("first"))).rejects.toThrow("PICKUP_RESTRICTED");
 
@@ -160,7 +147,7 @@ it("removes a live request that the server refuses, so that it is never replayed
 describe("when storage fails after the server refuses a live request", () => {
   beforeEach(async () => {
     await outbox.resumeDelivery();
-    sendRequest.mockImplementationOnce(async () => {
+    runEntry.mockImplementationOnce(async () => {
       jest.spyOn(storage, "setItem").mockRejectedValueOnce(new Error("disk full"));
       throw buildError("PICKUP_RESTRICTED");
     });
@@ -181,7 +168,7 @@ describe("when storage fails after the server refuses a live request", () => {
 
 describe("with the Undo of a rejected entry", () => {
   beforeEach(async () => {
-    sendRequest.mockRejectedValueOnce(buildError("TIME_IN_FUTURE"));
+    runEntry.mockRejectedValueOnce(buildError("TIME_IN_FUTURE"));
     await outbox.enqueueEntry(REQUEST, buildEntry("arrival", { orderingKey: "child" }));
     await outbox.enqueueEntry(REQUEST, buildEntry("undo", { orderingKey: "child", targetId: "arrival" }));
     await outbox.resumeDelivery();
@@ -191,7 +178,7 @@ describe("with the Undo of a rejected entry", () => {
     await outbox.retryEntry(outbox.store.getState().entries[0]);
     await outbox.flushEntries();
 
-    expect(listRequestUrls()).toEqual(["arrival", "arrival", "undo"]);
+    expect(listRunUrls(transport)).toEqual(["arrival", "arrival", "undo"]);
   });
 
   it("discards the Undo with the entry", async () => {
@@ -209,7 +196,7 @@ describe("with a second browser tab", () => {
   let otherOutbox;
 
   beforeEach(() => {
-    otherOutbox = createOutbox();
+    otherOutbox = openOutbox();
   });
   afterEach(() => otherOutbox.pauseDelivery());
 
@@ -237,21 +224,21 @@ describe("with a second browser tab", () => {
 
     await outbox.resumeDelivery();
 
-    expect(sendRequest).not.toHaveBeenCalled();
+    expect(runEntry).not.toHaveBeenCalled();
   });
 
   it("does not replay a live request of the other tab", async () => {
-    const resumeCall = suspendNextCall(sendRequest);
+    const resumeCall = suspendNextCall(runEntry);
     await otherOutbox.resumeDelivery();
     const submission = otherOutbox.submitEntry(REQUEST, buildEntry("live"));
-    await waitFor(() => expect(sendRequest).toHaveBeenCalled());
+    await waitFor(() => expect(runEntry).toHaveBeenCalled());
 
     await outbox.enqueueEntry(REQUEST, buildEntry("other"));
     await outbox.resumeDelivery();
     resumeCall();
     await submission;
 
-    expect(listRequestUrls()).toEqual(["live", "other"]);
+    expect(listRunUrls(transport)).toEqual(["live", "other"]);
   });
 });
 
@@ -265,13 +252,13 @@ describe("with an observation that references an upload", () => {
   });
 
   it("sends the child's later attendance during the upload, and the observation after it", async () => {
-    const resumeUpload = suspendNextCall(uploadSender.sendUpload);
+    const resumeUpload = suspendNextCall(transport.sendUpload);
     void outbox.resumeDelivery();
 
     await outbox.submitEntry(REQUEST, buildEntry("arrival", { orderingKey: "child" }));
     resumeUpload();
 
-    await waitFor(() => expect(listRequestUrls()).toEqual(["arrival", "observation"]));
+    await waitFor(() => expect(listRunUrls(transport)).toEqual(["arrival", "observation"]));
   });
 
   it("sends the observation without a discarded upload", async () => {
@@ -279,15 +266,15 @@ describe("with an observation that references an upload", () => {
 
     await outbox.resumeDelivery();
 
-    expect(sendRequest).toHaveBeenCalledWith(expect.objectContaining({ data: { mediaIds: [] } }));
+    expect(runEntry).toHaveBeenCalledWith(expect.objectContaining({ body: expect.objectContaining({ mediaIds: [] }) }));
   });
 
   it("retains the file of a rejected upload", async () => {
-    uploadSender.sendUpload.mockRejectedValue(buildError("PAYLOAD_TOO_LARGE"));
+    transport.sendUpload.mockRejectedValue(buildError("PAYLOAD_TOO_LARGE"));
 
     await outbox.resumeDelivery();
 
     expect(getStatuses()).toEqual({ photo: "rejected", observation: "pending" });
-    expect(uploadSender.deleteUploadFile).not.toHaveBeenCalled();
+    expect(deleteUploadFile).not.toHaveBeenCalled();
   });
 });

@@ -10,6 +10,7 @@ import { useSchemaForm } from "../../components/form/useSchemaForm";
 import { IconTile } from "../../components/Icon";
 import { ListRow } from "../../components/ListRow";
 import { ErrorNotice, Notice } from "../../components/Notice";
+import { DeviceUnsentNotice } from "../../offline/DeviceUnsentNotice";
 import { useRuntime } from "../../runtime/useRuntime";
 import { AuthLayout } from "./AuthLayout";
 import { useRootNavigation } from "../../routing/useRootNavigation";
@@ -26,6 +27,7 @@ export function LoginScreen({ region }: { region: Region }): ReactElement {
   return (
     <AuthLayout title={t("login.title")} subtitle={t("login.subtitle")}>
       {hasSessionExpired && <Notice tone="warning" message={t("common:errors.UNAUTHENTICATED")} />}
+      <DeviceUnsentNotice />
       <TextField
         control={form.control}
         name="email"

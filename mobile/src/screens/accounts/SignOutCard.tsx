@@ -7,15 +7,8 @@ import { ConfirmDialog, type Confirmation } from "../../components/ConfirmDialog
 import { IconTile } from "../../components/Icon";
 import { ListRow } from "../../components/ListRow";
 import { Notice } from "../../components/Notice";
+import { omitPendingAttachments } from "../../offline/outboxEntry";
 import { useUnsentEntries } from "../../offline/useOutbox";
-import { useUnsentMessages } from "../../messages/useMessaging";
-
-/** A message and the upload of its attachment count as one. */
-function useUnsentCount(): number {
-  const messages = useUnsentMessages();
-  const attachmentIds = messages.map(({ input }) => input.attachmentId);
-  return messages.length + useUnsentEntries().filter(({ id }) => !attachmentIds.includes(id)).length;
-}
 
 export function SignOutCard(): ReactElement {
   const { t } = useTranslation(["accounts", "offline"]);
@@ -23,7 +16,7 @@ export function SignOutCard(): ReactElement {
   const signOut = useSignOut();
   const switchRegion = useSwitchRegion();
   const [confirmation, setConfirmation] = useState<Confirmation | null>(null);
-  const unsentCount = useUnsentCount();
+  const unsentCount = omitPendingAttachments(useUnsentEntries()).length;
   const otherRegion = region === "na" ? "eu" : "na";
 
   const regionConfirmation: Confirmation = {

@@ -36,7 +36,7 @@ export function ConversationRow({ conversation, isSelected, onPress }: Conversat
   const { title, subtitle, avatarName, onlineNames } = useConversationLabels(conversation);
   const previewText = usePreviewText(conversation);
   const { id, kind, lastActivityAt, unreadCount } = conversation;
-  const hasUnsentMessage = useUnsentMessages().some(({ input }) => input.conversationId === id);
+  const hasUnsentMessage = useUnsentMessages().some(({ body }) => body.conversationId === id);
   const activityDate = getLocalDate(lastActivityAt, useSession().facility.timezone);
   const isToday = activityDate === useToday();
 

@@ -45,7 +45,7 @@ export function MessageList({ conversation, query }: MessageListProps): ReactEle
   useReadMarker(conversation.id, query.data ?? []);
 
   const items = useMemo(() => {
-    const unsentMessages = allUnsentMessages.filter(({ input }) => input.conversationId === conversation.id);
+    const unsentMessages = allUnsentMessages.filter(({ body }) => body.conversationId === conversation.id);
     return buildThreadItems(query.data ?? [], unsentMessages, session);
   }, [query.data, allUnsentMessages, conversation.id, session]);
 

@@ -5,7 +5,7 @@ import { Button } from "../../components/Button";
 import { useToast } from "../../components/Toast";
 import { useErrorTranslator } from "../../i18n/useErrorTranslator";
 import { MessageBubble, MessageCaption } from "./MessageBubble";
-import type { UnsentMessage } from "../../messages/messageQueue";
+import type { UnsentMessage } from "../../messages/useMessaging";
 import { useDeliveryState } from "./useDeliveryState";
 
 export function UnsentMessageBubble({ message }: { message: UnsentMessage }): ReactElement {
@@ -20,7 +20,7 @@ export function UnsentMessageBubble({ message }: { message: UnsentMessage }): Re
 
   return (
     <View className="items-end gap-0.5">
-      <MessageBubble isOwn body={message.input.body} attachmentId={message.input.attachmentId} />
+      <MessageBubble isOwn body={message.body.body} attachmentId={message.body.attachmentId} />
       {isSending ? (
         <MessageCaption icon="time-outline" text={sendingText} />
       ) : (

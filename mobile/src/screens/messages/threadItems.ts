@@ -1,5 +1,5 @@
 import { getLocalDate, type Identity, type Message } from "@nidelle/contracts";
-import type { UnsentMessage } from "../../messages/messageQueue";
+import type { UnsentMessage } from "../../messages/useMessaging";
 
 type ThreadEntry = { key: string; senderId: string; date: string } & (
   { kind: "sent"; message: Message } | { kind: "unsent"; message: UnsentMessage }
@@ -26,9 +26,9 @@ export function buildThreadItems(
   const unsentEntries = unsentMessages.map<ThreadEntry>((message) => ({
     kind: "unsent",
     message,
-    key: `${user.id}:${message.input.clientId}`,
+    key: `${user.id}:${message.body.clientId}`,
     senderId: user.id,
-    date: getLocalDate(message.queuedAt, facility.timezone),
+    date: getLocalDate(message.createdAt, facility.timezone),
   }));
 
   const sentKeys = new Set(sentEntries.map((entry) => entry.key));

@@ -1,10 +1,9 @@
 import { useStore } from "zustand";
 import { RequestError } from "../../api/requestError";
 import { useQueuedUploads } from "../../media/useMediaUpload";
+import { useUnsentMessages, type UnsentMessage } from "../../messages/useMessaging";
 import { useOutbox, useUploadProgress } from "../../offline/useOutbox";
-import { useConnectionStatus } from "../../realtime/useSocket";
-import type { UnsentMessage } from "../../messages/messageQueue";
-import { useMessageQueue, useUnsentMessages } from "../../messages/useMessaging";
+import { useConnectionStatus, useSocketClient } from "../../realtime/useSocket";
 
 interface DeliveryState {
   isSending: boolean;
@@ -16,38 +15,36 @@ interface DeliveryState {
   discardMessage(): Promise<void>;
 }
 
-/** Combines the state of an unsent message with the state of its attachment, which the outbox uploads. */
-export function useDeliveryState({ input, rejectionCode }: UnsentMessage): DeliveryState {
-  const queue = useMessageQueue();
+/** Combines the state of an unsent message with the state of its attachment, and of the messages that it waits for. */
+export function useDeliveryState(message: UnsentMessage): DeliveryState {
+  const { attachmentId, conversationId } = message.body;
   const outbox = useOutbox();
+  const socketClient = useSocketClient();
+  const connectionStatus = useConnectionStatus();
   const uploads = useQueuedUploads();
-  const isFlushing = useStore(queue.store, (state) => state.isFlushing);
-  const isOnline = useConnectionStatus() === "online";
-  const uploadProgress = useUploadProgress(input.attachmentId ?? "");
-  const hasPendingUpload = useUnsentMessages()
-    .filter((message) => message.input.conversationId === input.conversationId)
-    .some((message) => uploads.some(({ id, status }) => id === message.input.attachmentId && status === "pending"));
-
-  const upload = uploads.find(({ id }) => id === input.attachmentId);
-  const errorCode = upload?.rejection?.code ?? rejectionCode;
+  const uploadProgress = useUploadProgress(attachmentId ?? "");
+  const threadMessages = useUnsentMessages().filter(({ body }) => body.conversationId === conversationId);
+  const hasActiveRequest = useStore(outbox.store, ({ inFlightKeys, recentKeys }) =>
+    threadMessages.some(({ idempotencyKey }) => [...inFlightKeys, ...recentKeys].includes(idempotencyKey)),
+  );
+  const hasPendingUpload = threadMessages.some(({ body }) =>
+    uploads.some(({ id, status }) => id === body.attachmentId && status === "pending"),
+  );
+  const rejection = uploads.find(({ id }) => id === attachmentId)?.rejection ?? message.rejection;
 
   return {
-    isSending: errorCode === null && isOnline && (isFlushing || hasPendingUpload),
+    isSending: !rejection && connectionStatus === "online" && (hasActiveRequest || hasPendingUpload),
     uploadProgress,
-    rejectionError:
-      errorCode &&
-      new RequestError(errorCode, `Message clientId=${input.clientId} was rejected`, upload?.rejection?.details),
+    rejectionError: rejection
+      ? new RequestError(rejection.code, `Message clientId=${message.id} was rejected`, rejection.details)
+      : null,
     async retryMessage() {
-      if (upload) {
-        await outbox.retryEntry(upload);
+      if (connectionStatus === "offline") {
+        // Skips the reconnect delay.
+        socketClient.openConnection();
       }
-      await queue.retryMessage(input.clientId);
+      await outbox.retryEntry(message);
     },
-    async discardMessage() {
-      await queue.removeMessage(input.clientId);
-      if (upload) {
-        await outbox.discardEntry(upload);
-      }
-    },
+    discardMessage: () => outbox.discardEntry(message),
   };
 }

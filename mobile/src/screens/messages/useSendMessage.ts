@@ -1,13 +1,18 @@
+import { SEND_MESSAGE } from "../../messages/deliverMessage";
+import { useOutbox } from "../../offline/useOutbox";
 import { useAdapters } from "../../runtime/useRuntime";
-import { useMessageQueue } from "../../messages/useMessaging";
 
-/** Returns a function that resolves once the message is persisted in the queue. */
+/** Returns a function that resolves once the message is persisted in the outbox. */
 export function useSendMessage(conversationId: string): (body: string, attachmentId?: string) => Promise<void> {
-  const { clock, generateUuid } = useAdapters();
-  const queue = useMessageQueue();
-  return (body, attachmentId) =>
-    queue.enqueueMessage(
-      { clientId: generateUuid(), conversationId, body: body.trim(), attachmentId },
-      clock.getCurrentTime(),
-    );
+  const { generateUuid } = useAdapters();
+  const outbox = useOutbox();
+  return (body, attachmentId) => {
+    const clientId = generateUuid();
+    return outbox.enqueueEntry(SEND_MESSAGE, {
+      id: clientId,
+      body: { clientId, conversationId, body: body.trim(), attachmentId },
+      orderingKey: conversationId,
+      description: { key: "messages:delivery.outboxEntry" },
+    });
+  };
 }

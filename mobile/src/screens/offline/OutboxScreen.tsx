@@ -6,24 +6,25 @@ import { Button } from "../../components/Button";
 import { ConfirmDialog } from "../../components/ConfirmDialog";
 import { QueryList } from "../../components/QueryList";
 import { Screen } from "../../components/layout/Screen";
-import type { OutboxEntry } from "../../offline/outboxEntry";
+import { omitPendingAttachments, type OutboxEntry } from "../../offline/outboxEntry";
+import { useDeactivatedAuthors } from "../../offline/useDeactivatedAuthors";
 import { useLastSyncText } from "../../offline/useLastSyncText";
 import { useOutbox, useUnsentEntries } from "../../offline/useOutbox";
+import { DeactivatedAuthorCard } from "./DeactivatedAuthorCard";
 import { OutboxEntryCard } from "./OutboxEntryCard";
+import { useEntryDescriber } from "./useEntryDescriber";
 
 export function OutboxScreen(): ReactElement {
-  const { t, i18n } = useTranslation("offline");
+  const { t } = useTranslation("offline");
   const outbox = useOutbox();
-  const entries = useUnsentEntries();
+  const entries = omitPendingAttachments(useUnsentEntries());
+  const deactivatedAuthors = useDeactivatedAuthors();
+  const describeEntry = useEntryDescriber();
   const lastSyncText = useLastSyncText();
   const flush = useMutation({ mutationFn: () => outbox.flushEntries() });
   const [discardedEntry, setDiscardedEntry] = useState<OutboxEntry | null>(null);
   const rejectedEntries = entries.filter(({ status }) => status === "rejected");
   const pendingEntries = entries.filter(({ status }) => status === "pending");
-
-  function describeEntry({ description }: OutboxEntry): string {
-    return i18n.t(description.key, { defaultValue: t("outbox.untitledEntry"), replace: description.values });
-  }
 
   return (
     <Screen
@@ -42,12 +43,16 @@ export function OutboxScreen(): ReactElement {
     >
       <QueryList
         query={{ data: entries, error: null, refetch: () => outbox.flushEntries() }}
-        items={[...rejectedEntries, ...pendingEntries]}
+        items={[...deactivatedAuthors, ...rejectedEntries, ...pendingEntries]}
         header={pendingEntries.length > 0 && <AppText color="secondary">{t("outbox.hint")}</AppText>}
         emptyState={{ icon: "cloud-done-outline", title: t("outbox.empty"), message: lastSyncText }}
-        renderItem={(entry) => (
-          <OutboxEntryCard entry={entry} title={describeEntry(entry)} onDiscard={() => setDiscardedEntry(entry)} />
-        )}
+        renderItem={(item) =>
+          "entries" in item ? (
+            <DeactivatedAuthorCard author={item} />
+          ) : (
+            <OutboxEntryCard entry={item} title={describeEntry(item)} onDiscard={() => setDiscardedEntry(item)} />
+          )
+        }
       />
       {discardedEntry && (
         <ConfirmDialog

@@ -3,8 +3,8 @@ import { screen, waitFor } from "@testing-library/react-native";
 import { Axios } from "axios";
 import { launchSignedInApp, restartApp } from "../../../../jest/device";
 import { openTab } from "../../../../jest/interactions";
+import { waitForPersistedTexts } from "../../../../jest/queryCache";
 import { setUpTestServer } from "../../../../jest/server";
-import { QUERY_CACHE_STORAGE_KEY } from "../../../offline/usePersistedQueryClient";
 import * as attendanceBadges from "../../attendance/AttendanceBadges";
 
 const server = setUpTestServer();
@@ -43,11 +43,7 @@ describe("Home", () => {
 
   it("shows its cached content after a restart while every request is pending", async () => {
     const device = await launchSignedInApp(server, (await createEnrolledChild(server)).educator);
-    await waitFor(async () =>
-      expect(await device.adapters.storage.getItem(QUERY_CACHE_STORAGE_KEY)).toContain(
-        '"queryKey":["home","/home",{}]',
-      ),
-    );
+    await waitForPersistedTexts(device, ['"queryKey":["home","/home",{}]']);
     blockRequestsExcept([]);
 
     restartApp(device);

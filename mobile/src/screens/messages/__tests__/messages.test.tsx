@@ -143,7 +143,7 @@ describe("sending", () => {
   it("shows a message once when it is resent after a lost ack", async () => {
     const { guardian } = await createFamilyConversation(server);
     const device = await launchInFamilyThread(guardian);
-    const storageKey = `nidelle.unsentMessages.na.${guardian.id}`;
+    const storageKey = `nidelle.outbox.v2.na.${guardian.facilityId}`;
     await disconnectServer();
     await submitMessage("Only once");
     const unacknowledgedQueue = await device.adapters.storage.getItem(storageKey);
