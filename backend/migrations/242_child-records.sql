@@ -26,6 +26,13 @@ ALTER TABLE guardianships ADD COLUMN version integer NOT NULL DEFAULT 1;
 ALTER TABLE child_contacts ADD COLUMN version integer NOT NULL DEFAULT 1;
 ALTER TABLE pickup_restrictions ADD COLUMN version integer NOT NULL DEFAULT 1;
 
+-- True for a request that the child's last day cancelled. A later last day restores it.
+ALTER TABLE absences ADD COLUMN is_cancelled_by_departure boolean NOT NULL DEFAULT false;
+-- True for a request that was open when the child's last day was entered.
+ALTER TABLE document_signers ADD COLUMN precedes_departure boolean NOT NULL DEFAULT false;
+
+CREATE INDEX ON children (facility_id) WHERE NOT is_start_confirmed AND NOT is_cancelled;
+
 -- normalizeText also reduces letters such as ł and ø to ASCII.
 UPDATE medications SET normalized_name = unaccent(normalized_name) WHERE normalized_name <> unaccent(normalized_name);
 UPDATE medication_doses SET normalized_name = unaccent(normalized_name) WHERE normalized_name <> unaccent(normalized_name);

@@ -86,5 +86,7 @@ export const childRecordSchema = childSchema.extend({
   pickupRestrictions: z.array(pickupRestrictionSchema),
   /** Newest first. A guardian receives only their own. */
   careInstructions: z.array(careInstructionsSchema),
+  /** True for a manager, when the child has no history. */
+  isDeletable: z.boolean(),
 });
 export type ChildRecord = z.infer<typeof childRecordSchema>;

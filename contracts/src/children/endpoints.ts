@@ -14,6 +14,14 @@ import {
   pickupRestrictionSchema,
   updatePickupRestrictionSchema,
 } from "./pickupRestrictions";
+import { mergeChildrenSchema, mergePreviewQuerySchema, mergePreviewSchema } from "./merge";
+import {
+  lastDayPreviewSchema,
+  lastDayQuerySchema,
+  plannedChangeParamsSchema,
+  plannedChangeSchema,
+  updatePlannedChangeSchema,
+} from "./plannedChanges";
 
 export const childEndpoints = {
   listChildren: {
@@ -49,6 +57,58 @@ export const childEndpoints = {
     roles: ["manager"],
     params: idParamsSchema,
     body: updateChildSchema,
+    response: childSchema,
+    resource: "children",
+  },
+  deleteChild: {
+    method: "DELETE",
+    path: "/children/:id",
+    roles: ["manager"],
+    params: idParamsSchema,
+    resource: "children",
+  },
+  previewLastDay: {
+    method: "GET",
+    path: "/children/:id/last-day-preview",
+    roles: ["manager"],
+    params: idParamsSchema,
+    query: lastDayQuerySchema,
+    response: lastDayPreviewSchema,
+    resource: "children",
+    dependsOn: ["absences", "attendance", "documents", "groups"],
+  },
+  updatePlannedChange: {
+    method: "PATCH",
+    path: "/children/:id/planned-changes/:date",
+    roles: ["manager"],
+    params: plannedChangeParamsSchema,
+    body: updatePlannedChangeSchema,
+    response: plannedChangeSchema,
+    resource: "children",
+  },
+  cancelPlannedChange: {
+    method: "DELETE",
+    path: "/children/:id/planned-changes/:date",
+    roles: ["manager"],
+    params: plannedChangeParamsSchema,
+    resource: "children",
+  },
+  previewMerge: {
+    method: "GET",
+    path: "/children/:id/merge-preview",
+    roles: ["manager"],
+    params: idParamsSchema,
+    query: mergePreviewQuerySchema,
+    response: mergePreviewSchema,
+    resource: "children",
+    dependsOn: ["documents", "medications", "safetyProfiles"],
+  },
+  mergeChildren: {
+    method: "POST",
+    path: "/children/:id/merge",
+    roles: ["manager"],
+    params: idParamsSchema,
+    body: mergeChildrenSchema,
     response: childSchema,
     resource: "children",
   },

@@ -85,11 +85,32 @@ export function changeEnrollmentRange(
     : enrollments.slice(-1).map((enrollment) => ({ ...enrollment, startDate, endDate }));
 }
 
-/** Returns the parts of `enrollments` that are after `date`. */
-export function listEnrollmentsAfter(enrollments: Enrollment[], date: string): Enrollment[] {
-  return enrollments
+export type DateRange = Pick<Enrollment, "startDate" | "endDate">;
+
+/** Returns the parts of `ranges` that are after `date`. */
+export function listRangesAfter<Range extends DateRange>(ranges: Range[], date: string): Range[] {
+  return ranges
     .filter(({ endDate }) => endDate === null || endDate > date)
-    .map((enrollment) => (enrollment.startDate > date ? enrollment : { ...enrollment, startDate: addDays(date, 1) }));
+    .map((range) => (range.startDate > date ? range : { ...range, startDate: addDays(date, 1) }));
+}
+
+function listRangesBefore<Range extends DateRange>(ranges: Range[], date: string): Range[] {
+  return ranges
+    .filter(({ startDate }) => startDate < date)
+    .map((range) =>
+      range.endDate !== null && range.endDate < date ? range : { ...range, endDate: addDays(date, -1) },
+    );
+}
+
+/** Returns the parts of `ranges` that none of `excludedRanges` covers. */
+export function subtractRanges<Range extends DateRange>(ranges: Range[], excludedRanges: DateRange[]): Range[] {
+  return excludedRanges.reduce(
+    (remainingRanges, { startDate, endDate }) => [
+      ...listRangesBefore(remainingRanges, startDate),
+      ...(endDate === null ? [] : listRangesAfter(remainingRanges, endDate)),
+    ],
+    ranges,
+  );
 }
 
 /** Joins consecutive enrollments with equal terms, which remain after a planned change is reverted. */

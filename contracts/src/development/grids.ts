@@ -1,5 +1,12 @@
 import { z } from "zod";
-import { createTextSchema, hasUniqueValues, nameSchema, sequenceNumberSchema, versionSchema } from "../common";
+import {
+  buildLabelKey,
+  createTextSchema,
+  hasUniqueValues,
+  nameSchema,
+  sequenceNumberSchema,
+  versionSchema,
+} from "../common";
 
 export const MAX_CRITERION_COUNT = 100;
 export const MIN_SCALE_LENGTH = 2;
@@ -29,7 +36,11 @@ export const createGridSchema = z.strictObject({
       message: "criteria must not be empty",
       params: { code: "GRID_EMPTY" },
     })
-    .refine((criteria) => hasUniqueValues(criteria.map(({ id }) => id)), "criterion ids must be unique"),
+    .refine((criteria) => hasUniqueValues(criteria.map(({ id }) => id)), "criterion ids must be unique")
+    .refine((criteria) => hasUniqueValues(listDomains(criteria).map(buildLabelKey)), {
+      message: "each domain must have one spelling",
+      params: { code: "DOMAIN_DUPLICATED" },
+    }),
 });
 export type CreateGridInput = z.infer<typeof createGridSchema>;
 

@@ -68,7 +68,7 @@ export const AUDIT_ACTIONS_BY_CATEGORY = {
     ...defineActions("attendance", ["recorded"]),
     ...defineActions("authorization", ["created", "updated", "archived"]),
     ...defineActions("certification", ["created", "updated", "deleted"]),
-    ...defineActions("child", ["created", "updated"]),
+    ...defineActions("child", ["created", "updated", "merged", "deleted"]),
     ...defineActions("closure", ["created", "updated", "deleted"]),
     ...defineActions("contribution", ["created", "updated", "decided", "archived"]),
     ...defineActions("contribution", ["attachment_added", "attachment_removed"]),

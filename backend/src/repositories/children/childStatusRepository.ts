@@ -13,3 +13,11 @@ export function buildChildStatus(date: string): Sql {
     END
     FROM enrollments WHERE enrollments.child_id = children.id)`;
 }
+
+/** A scalar subquery: the number of children who would be `active` on `date` if their first day were confirmed. */
+export function selectUnconfirmedStartCount(facilityId: string, date: string): Sql {
+  return sql`(
+    SELECT count(*) FROM children
+    WHERE facility_id = ${facilityId} AND NOT is_start_confirmed AND NOT is_cancelled
+      AND (SELECT bool_or(period @> ${date}::date) FROM enrollments WHERE child_id = children.id))`;
+}

@@ -1,6 +1,7 @@
 import { getCalendarYear, type PaperworkHomeSection } from "@nidelle/contracts";
 import sql from "sql-template-tag";
 import type { DatabaseClient } from "../../db/databaseClient";
+import { selectUnconfirmedStartCount } from "../children/childStatusRepository";
 import { selectUnreviewedCount } from "./accidentReportRepository";
 import { selectRates } from "./contributionRateRepository";
 import { selectAwaitingDecisionCount } from "./contributionRepository";
@@ -14,6 +15,7 @@ export function getManagerSection(
   const year = getCalendarYear(today);
   return db.queryRow(sql`
     SELECT ${selectUnreviewedCount(facilityId)} AS unreviewed_accident_count,
+      ${selectUnconfirmedStartCount(facilityId, today)} AS unconfirmed_start_count,
       ${selectAwaitingAcceptanceCount(facilityId)} AS signed_registration_count,
       ${selectAwaitingDecisionCount(facilityId)} AS undecided_contribution_count,
       CASE

@@ -43,6 +43,17 @@ export function clearChildResponses(db: DatabaseClient, child: Child, erasedIds:
   );
 }
 
+/** After a merge, the stored responses name the retained child, so that its erasure finds them. */
+export async function replaceResponseChildId(
+  db: DatabaseClient,
+  facilityId: string,
+  { childId, duplicateId }: { childId: string; duplicateId: string },
+): Promise<void> {
+  await db.executeStatement(sql`
+    UPDATE idempotency_keys SET response = replace(response::text, ${duplicateId}, ${childId})::json
+    WHERE user_id IN (SELECT id FROM users WHERE facility_id = ${facilityId}) AND ${hasResponseValue(duplicateId)}`);
+}
+
 export function clearUserResponses(db: DatabaseClient, user: User): Promise<void> {
   return clearStoredResponses(db, user.facilityId, hasResponseValue(user.email));
 }

@@ -1,8 +1,8 @@
 import { REGISTER_DOCUMENT_KINDS } from "@nidelle/contracts";
-import sql, { raw, type Sql } from "sql-template-tag";
+import sql, { join, raw, type Sql } from "sql-template-tag";
 import type { DatabaseClient } from "../../db/databaseClient";
 import { selectChildMediaIds } from "./archiveContentRepository";
-import { ERASED_TABLES, RETAINED_TABLES } from "./childTables";
+import { ERASED_TABLES, PROFILE_TABLES, RETAINED_TABLES } from "./childTables";
 
 /** A portrait has its author's signature, but it is a development record and not a legal one. */
 const IS_RETAINED_DOCUMENT = sql`(
@@ -15,7 +15,7 @@ async function queryIds(db: DatabaseClient, selection: Sql): Promise<string[]> {
   return ids;
 }
 
-async function executeStatements(db: DatabaseClient, statements: Sql[]): Promise<void> {
+export async function executeStatements(db: DatabaseClient, statements: Sql[]): Promise<void> {
   for (const statement of statements) {
     await db.executeStatement(statement);
   }
@@ -28,6 +28,14 @@ function buildDeletions(tables: string[], childId: string): Sql[] {
 /** Unlike lockChildren, this also blocks the insertion of any row that references the child. */
 export async function lockChildExclusively(db: DatabaseClient, childId: string): Promise<void> {
   await db.executeStatement(sql`SELECT FROM children WHERE id = ${childId} FOR UPDATE`);
+}
+
+export async function hasHistory(db: DatabaseClient, childId: string): Promise<boolean> {
+  const conditions = [...RETAINED_TABLES, ...ERASED_TABLES]
+    .filter((table) => !PROFILE_TABLES.includes(table))
+    .map((table) => sql`EXISTS (SELECT FROM ${raw(table)} WHERE child_id = ${childId})`);
+  const row = await db.queryRow<{ hasHistory: boolean }>(sql`SELECT ${join(conditions, " OR ")} AS has_history`);
+  return row.hasHistory;
 }
 
 export function listConversationIds(db: DatabaseClient, childId: string): Promise<string[]> {

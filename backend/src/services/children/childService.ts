@@ -20,8 +20,10 @@ import * as enrollmentRepository from "../../repositories/children/enrollmentRep
 import * as guardianshipRepository from "../../repositories/children/guardianshipRepository";
 import * as pickupRestrictionRepository from "../../repositories/children/pickupRestrictionRepository";
 import * as registrationRepository from "../../repositories/paperwork/registrationRepository";
+import * as erasureRepository from "../../repositories/privacy/erasureRepository";
 import { getOnlyItem } from "../../utils/arrays";
 import { recordAuditEvents } from "../privacy/auditService";
+import * as departureService from "./departureService";
 import * as enrollmentService from "./enrollmentService";
 import { publishResourceChange, publishResourceChanges } from "../operations/realtimeService";
 import type { ServiceContext } from "../serviceContext";
@@ -43,6 +45,7 @@ export async function getChildRecord(context: ServiceContext, childId: string): 
     contacts: await childContactRepository.listContacts(context.db, childId),
     pickupRestrictions: await pickupRestrictionRepository.listRestrictions(context.db, childId),
     careInstructions: await registrationRepository.listCareInstructions(context.db, childId),
+    isDeletable: context.actor.role === "manager" && !(await erasureRepository.hasHistory(context.db, childId)),
   };
   return isStaff(context.actor) ? record : redactChildRecord(record, context.actor.id);
 }
@@ -110,15 +113,19 @@ export async function recordChildUpdates(context: ServiceContext, childIds: stri
   );
 }
 
-/** Starts an edit of a child or of its enrollments. */
-export async function lockChildForEdit(
-  context: ServiceContext,
-  childId: string,
-  version: number | undefined,
-): Promise<Child> {
+export async function lockAndGetChild(context: ServiceContext, childId: string): Promise<Child> {
   await lockChildForWrite(context, childId);
-  const child = await childRepository.getChild(context.db, childId, context.today);
-  assertCurrentVersion(child, version);
+  return childRepository.getChild(context.db, childId, context.today);
+}
+
+/** Applies the consequences of an edit of `previousChild`, and returns the edited child. */
+export async function finishChildEdit(context: ServiceContext, previousChild: Child, fields: string[]): Promise<Child> {
+  await recordChildUpdates(context, [previousChild.id], fields);
+  const child = await childRepository.getChild(context.db, previousChild.id, context.today);
+  assertBirthDateValid(context, child);
+  if (child.endDate !== previousChild.endDate || child.isCancelled !== previousChild.isCancelled) {
+    await departureService.updateOpenRequests(context, child);
+  }
   return child;
 }
 
@@ -127,12 +134,9 @@ export async function updateChild(
   childId: string,
   { version, ...input }: UpdateChildInput,
 ): Promise<Child> {
-  const previousChild = await lockChildForEdit(context, childId, version);
-  const flags = await enrollmentService.updateEnrollments(context, previousChild, input);
+  const child = await lockAndGetChild(context, childId);
+  assertCurrentVersion(child, version);
+  const flags = await enrollmentService.updateEnrollments(context, child, input);
   await childRepository.updateChild(context.db, childId, { ...input, ...flags });
-  await recordChildUpdates(context, [childId], Object.keys(input));
-
-  const child = await childRepository.getChild(context.db, childId, context.today);
-  assertBirthDateValid(context, child);
-  return child;
+  return finishChildEdit(context, child, Object.keys(input));
 }

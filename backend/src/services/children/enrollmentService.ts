@@ -3,9 +3,10 @@ import {
   changeEnrollmentRange,
   changeEnrollmentTerms,
   getWeekday,
-  listEnrollmentsAfter,
+  listRangesAfter,
   mergeEqualEnrollments,
   type Child,
+  type DateRange,
   type Enrollment,
   type EnrollmentTerms,
   type UpdateChildInput,
@@ -19,8 +20,6 @@ import * as groupRepository from "../../repositories/facility/groupRepository";
 import { getOnlyItem } from "../../utils/arrays";
 import type { ServiceContext } from "../serviceContext";
 
-type EnrollmentRange = Pick<Enrollment, "startDate" | "endDate">;
-
 export interface EnrollmentPlan {
   enrollments: Enrollment[];
   /** The periods after the last day. They have no effect, until a later last day restores them. */
@@ -30,7 +29,7 @@ export interface EnrollmentPlan {
 /** Validates the range. With `status=left` and no end date, the enrollment ends today. */
 function resolveEndDate(
   context: ServiceContext,
-  { startDate, endDate }: EnrollmentRange,
+  { startDate, endDate }: DateRange,
   status: UpdateChildInput["status"],
 ): string | null {
   if (endDate !== null && endDate < startDate) {
@@ -136,7 +135,7 @@ function buildReturnEnrollment(
   };
 }
 
-function resolveRange(context: ServiceContext, child: Child, input: UpdateChildInput): EnrollmentRange {
+export function resolveRange(context: ServiceContext, child: Child, input: UpdateChildInput): DateRange {
   const isEnding = child.status === "left" || child.endDate === context.today;
   const isReactivated = isEnding && (input.status === "active" || input.status === "registered");
   // The days between an unconfirmed first day and its confirmation are not absences.
@@ -152,14 +151,14 @@ function resolveRange(context: ServiceContext, child: Child, input: UpdateChildI
   return { startDate, endDate: resolveEndDate(context, { startDate, endDate }, input.status) };
 }
 
-function changePlanRange(plan: EnrollmentPlan, { startDate, endDate }: EnrollmentRange): EnrollmentPlan {
+export function changePlanRange(plan: EnrollmentPlan, { startDate, endDate }: DateRange): EnrollmentPlan {
   const restoredEnrollments = plan.truncatedEnrollments.filter(
     (period) => endDate === null || period.startDate <= endDate,
   );
   return {
     enrollments: changeEnrollmentRange([...plan.enrollments, ...restoredEnrollments], startDate, endDate),
     truncatedEnrollments:
-      endDate === null ? [] : listEnrollmentsAfter([...plan.enrollments, ...plan.truncatedEnrollments], endDate),
+      endDate === null ? [] : listRangesAfter([...plan.enrollments, ...plan.truncatedEnrollments], endDate),
   };
 }
 
@@ -186,6 +185,11 @@ export async function getEnrollmentPlan(context: ServiceContext, childId: string
   return { enrollments, truncatedEnrollments };
 }
 
+/** Lists the groups that must be active: those of the enrollments that have not ended. */
+export function listRequiredGroupIds(enrollments: Enrollment[], today: string): string[] {
+  return enrollments.filter(({ endDate }) => endDate === null || endDate >= today).map(({ groupId }) => groupId);
+}
+
 /** The caller holds the child's row lock. */
 export async function saveEnrollmentPlan(
   context: ServiceContext,
@@ -193,10 +197,7 @@ export async function saveEnrollmentPlan(
   plan: EnrollmentPlan,
 ): Promise<void> {
   const { db, facility, today } = context;
-  const groupIds = plan.enrollments
-    .filter(({ endDate }) => endDate === null || endDate >= today)
-    .map(({ groupId }) => groupId);
-  await lockActiveGroups(context, groupIds);
+  await lockActiveGroups(context, listRequiredGroupIds(plan.enrollments, today));
 
   if (!(await isScheduledToday(context, childId))) {
     await enrollmentRepository.setScheduledAt(db, [childId], context.clock.getCurrentTime());

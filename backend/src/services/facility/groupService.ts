@@ -1,8 +1,17 @@
-import type { CreateGroupInput, Group, Page, PageQuery, UpdateGroupInput } from "@nidelle/contracts";
+import {
+  buildLabelKey,
+  type CreateGroupInput,
+  type Group,
+  type Page,
+  type PageQuery,
+  type UpdateGroupInput,
+} from "@nidelle/contracts";
 import { assertCurrentVersion, assertFound, DomainError } from "../../domainError";
 import * as assignmentRepository from "../../repositories/facility/assignmentRepository";
+import * as facilityRepository from "../../repositories/facility/facilityRepository";
 import * as groupRepository from "../../repositories/facility/groupRepository";
 import { getOnlyItem } from "../../utils/arrays";
+import { isSameUuid } from "../../utils/uuids";
 import { recordAuditEvent, recordAuditEvents } from "../privacy/auditService";
 import { publishResourceChange } from "../operations/realtimeService";
 import type { ServiceContext } from "../serviceContext";
@@ -12,7 +21,24 @@ export function listGroups(context: ServiceContext, query: PageQuery): Promise<P
   return groupRepository.listGroups(context.db, context, query);
 }
 
+/** Takes the facility's lock. A group can retain its own name, even when an older group shares it. */
+async function reserveGroupNames(context: ServiceContext, names: string[], renamedGroupId?: string): Promise<void> {
+  await facilityRepository.lockFacility(context.db, context.facility.id);
+  const nameKeys = names.map(buildLabelKey);
+  const groups = await groupRepository.listAllGroups(context.db, context);
+  const matchingGroups = groups.filter(({ name }) => nameKeys.includes(buildLabelKey(name)));
+  const [matchingGroup] = matchingGroups;
+  if (matchingGroup && !matchingGroups.some(({ id }) => isSameUuid(id, renamedGroupId))) {
+    const { id, name } = matchingGroup;
+    throw new DomainError("GROUP_NAME_EXISTS", `Active group id=${id} already has this name`, { name });
+  }
+}
+
 export async function createGroups(context: ServiceContext, inputs: CreateGroupInput[]): Promise<Group[]> {
+  await reserveGroupNames(
+    context,
+    inputs.map(({ name }) => name),
+  );
   const groups = await groupRepository.insertGroups(context.db, context.facility.id, inputs);
   await recordAuditEvents(
     context,
@@ -27,6 +53,9 @@ export async function createGroup(context: ServiceContext, input: CreateGroupInp
 }
 
 export async function updateGroup(context: ServiceContext, groupId: string, input: UpdateGroupInput): Promise<Group> {
+  if (input.name) {
+    await reserveGroupNames(context, [input.name], groupId);
+  }
   const row = await groupRepository.lockGroup(context.db, context.facility.id, groupId);
   assertFound(row, "Group", groupId);
   const { pastCapacities: storedPastCapacities, ...storedGroup } = row;

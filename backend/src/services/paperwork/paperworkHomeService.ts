@@ -4,6 +4,7 @@ import type { ServiceContext } from "../serviceContext";
 
 const EMPTY_SECTION: PaperworkHomeSection = {
   unreviewedAccidentCount: 0,
+  unconfirmedStartCount: 0,
   signedRegistrationCount: 0,
   undecidedContributionCount: 0,
   missingRateYear: null,

@@ -108,6 +108,17 @@ async function deleteRetainedRecords(context: FacilityContext, childId: string):
   context.logger.info({ facilityId: context.facility.id, childId }, "Retained records deleted");
 }
 
+/** Deletes a record that was created by mistake. */
+export async function deleteChildWithoutHistory(context: ServiceContext, childId: string): Promise<void> {
+  await lockChildForWrite(context, childId);
+  await erasureRepository.lockChildExclusively(context.db, childId);
+  if (await erasureRepository.hasHistory(context.db, childId)) {
+    throw new DomainError("CHILD_HAS_HISTORY", `Child id=${childId} has history; merge it or end its enrollment`);
+  }
+  await deleteRetainedRecords(context, childId);
+  await recordAuditEvent(context, { action: "child.deleted", recordId: childId });
+}
+
 async function deleteExpiredFacilityRecords(context: FacilityContext): Promise<void> {
   for (const { id } of await retentionRepository.listExpiredChildren(context.db, context.facility.id, context.today)) {
     await runInTransaction(context, (transactionContext) => deleteRetainedRecords(transactionContext, id));

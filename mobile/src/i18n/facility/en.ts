@@ -113,6 +113,7 @@ export const en: typeof fr = {
   errors: {
     EFFECTIVE_DATE_IN_FUTURE: "Choose today or an earlier date. For a later change, come back on that day.",
     OPENING_HOURS_INVALID: "Closing time must follow opening time, on the same day.",
+    GROUP_NAME_EXISTS: "A group is already called “{{name}}”. Choose another name.",
     GROUP_NOT_EMPTY: "First move this group’s children to another group.",
     USER_EXISTS: "Someone already uses this address with this role.",
     USER_DEACTIVATED: "Turn this person’s access back on first.",

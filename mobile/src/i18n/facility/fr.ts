@@ -112,6 +112,7 @@ export const fr = {
     EFFECTIVE_DATE_IN_FUTURE:
       "Choisissez aujourd’hui ou une date passée. Pour un changement à venir, revenez ce jour-là.",
     OPENING_HOURS_INVALID: "La fermeture doit suivre l’ouverture, le même jour.",
+    GROUP_NAME_EXISTS: "Un groupe s’appelle déjà « {{name}} ». Choisissez un autre nom.",
     GROUP_NOT_EMPTY: "Placez d’abord les enfants de ce groupe dans un autre groupe.",
     USER_EXISTS: "Une personne utilise déjà cette adresse avec ce rôle.",
     USER_DEACTIVATED: "Réactivez d’abord l’accès de cette personne.",

@@ -1,4 +1,4 @@
-import { criterionSchema, domainNameSchema, groupByDomain, type Criterion } from "@nidelle/contracts";
+import { buildLabelKey, criterionSchema, domainNameSchema, groupByDomain, type Criterion } from "@nidelle/contracts";
 import { z } from "zod";
 import { moveItem } from "../../../utils/moveItem";
 
@@ -7,7 +7,9 @@ export type CriterionFormValues = z.infer<typeof criterionFormSchema>;
 
 export function buildDomainFormSchema(otherDomains: string[]): z.ZodType<{ name: string }, { name: string }> {
   return z.object({
-    name: domainNameSchema.refine((name) => !otherDomains.includes(name), { params: { code: "DOMAIN_DUPLICATED" } }),
+    name: domainNameSchema.refine((name) => !otherDomains.map(buildLabelKey).includes(buildLabelKey(name)), {
+      params: { code: "DOMAIN_DUPLICATED" },
+    }),
   });
 }
 
