@@ -35,7 +35,7 @@ export const accessCases = [
   {
     route: "DELETE /groups/:id",
     expected: MANAGER_RECORD,
-    buildRequest: async ({ managerClient }) => ({ params: await createGroup(managerClient) }),
+    buildRequest: async ({ managerClient }) => ({ params: await createGroup(managerClient, { name: "Hiboux" }) }),
   },
   { route: "GET /users", expected: MANAGER_LIST, buildRequest: ({ guardian }) => ({ protectedValue: guardian.id }) },
   {

@@ -208,7 +208,7 @@ describe("invitations", () => {
   it("invites an uninvited guardian who is invited for another child", async () => {
     const { managerClient, guardian } = await importGuardian();
     const child = await createChild(managerClient, {
-      groupId: (await createGroup(managerClient)).id,
+      groupId: (await createGroup(managerClient, { name: "Lucioles" })).id,
       firstName: "Zoé",
     });
     const body = { childId: child.id, name: "Luc Roy", email: guardian.email, relation: "Père", canPickUp: true };

@@ -6,7 +6,7 @@ const CLIENT_COUNT = 8;
 const WRITES_PER_CHILD = 25;
 
 async function buildArrivals(managerClient, writeCount) {
-  const group = await createGroup(managerClient);
+  const group = await createGroup(managerClient, { name: "Lucioles" });
   const arrivals = [];
   while (arrivals.length < writeCount) {
     const child = await createChild(managerClient, { groupId: group.id, startDate: "2025-01-06" });

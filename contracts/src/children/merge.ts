@@ -1,5 +1,6 @@
 import { z } from "zod";
 import { dateSchema } from "../common";
+import { childSchema } from "./children";
 
 const MAX_REMOVED_PERSON_COUNT = 100;
 
@@ -31,6 +32,8 @@ const mergedPersonSchema = z.object({
 export type MergedPerson = z.infer<typeof mergedPersonSchema>;
 
 export const mergePreviewSchema = z.object({
+  child: childSchema,
+  duplicate: childSchema,
   startDate: dateSchema,
   endDate: dateSchema.nullable(),
   people: z.array(mergedPersonSchema),

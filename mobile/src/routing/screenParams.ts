@@ -62,6 +62,9 @@ export type AppParamList = {
   ChildContactForm: { childId: string; contactId?: string };
   ChildForm: { childId?: string };
   ChildList: undefined;
+  ChildMerge: { childId: string; duplicateChildId: string };
+  DuplicateChildPicker: { childId: string };
+  UnconfirmedStartList: undefined;
   ChildRecord: { childId: string };
   GuardianInvite: { childId: string };
   GuardianshipForm: { childId: string; guardianshipId: string };

@@ -9,6 +9,7 @@ import {
   type MergePreview,
 } from "@nidelle/contracts";
 import { DomainError } from "../../domainError";
+import * as childRepository from "../../repositories/children/childRepository";
 import * as mergeRepository from "../../repositories/children/mergeRepository";
 import { groupItems } from "../../utils/arrays";
 import { isSameUuid } from "../../utils/uuids";
@@ -116,6 +117,8 @@ export async function planMerge(context: ServiceContext, childId: string, duplic
   const enrollments = await planEnrollments(context, child, duplicate);
   const preview = {
     ...(await mergeRepository.getHealthSummary(db, ids, today)),
+    child: await childRepository.getChild(db, childId, today),
+    duplicate: await childRepository.getChild(db, duplicateId, today),
     startDate: enrollments[0]?.startDate ?? child.startDate,
     endDate: enrollments.at(-1)?.endDate ?? null,
     people: [...listGuardians(records), ...listContacts(records)],

@@ -14,27 +14,32 @@ import { SwitchField } from "../../components/form/SwitchField";
 import { TextField } from "../../components/form/TextField";
 import { useSchemaForm } from "../../components/form/useSchemaForm";
 import type { ScreenProps } from "../../routing/screenParams";
-import { pickChangedFields } from "../../utils/pickChangedFields";
+
+const contactFormSchema = createChildContactSchema.omit({ childId: true });
+type ContactValues = Omit<CreateChildContactInput, "childId">;
+
+function getContactValues(contact: ChildContact | undefined): ContactValues {
+  return {
+    name: contact?.name ?? "",
+    relation: contact?.relation ?? "",
+    phone: contact?.phone ?? "",
+    isAuthorizedPickup: contact?.isAuthorizedPickup ?? false,
+    isEmergencyContact: contact?.isEmergencyContact ?? true,
+  };
+}
 
 function ChildContactForm({ childId, contact }: { childId: string; contact?: ChildContact }): ReactElement {
   const { t } = useTranslation(["children", "common"]);
   const createContact = useEndpointMutation(childEndpoints.createContact);
   const updateContact = useEndpointMutation(childEndpoints.updateContact);
   const deleteContact = useEndpointMutation(childEndpoints.deleteContact);
-  const form = useSchemaForm(createChildContactSchema, {
-    childId,
-    name: contact?.name ?? "",
-    relation: contact?.relation ?? "",
-    phone: contact?.phone ?? "",
-    isAuthorizedPickup: contact?.isAuthorizedPickup ?? false,
-    isEmergencyContact: contact?.isEmergencyContact ?? true,
-  });
+  const form = useSchemaForm(contactFormSchema, getContactValues(contact));
   const { control } = form;
 
-  function saveContact(input: CreateChildContactInput): Promise<ChildContact> {
-    return contact
-      ? updateContact.mutateAsync({ params: { id: contact.id }, body: pickChangedFields(input, contact) })
-      : createContact.mutateAsync({ body: input });
+  function saveContact(input: ContactValues, record: ChildContact | undefined): Promise<ChildContact> {
+    return record
+      ? updateContact.mutateAsync({ params: { id: record.id }, body: { ...input, version: record.version } })
+      : createContact.mutateAsync({ body: { ...input, childId } });
   }
 
   const removal = contact && {
@@ -46,7 +51,13 @@ function ChildContactForm({ childId, contact }: { childId: string; contact?: Chi
   };
 
   return (
-    <FormScreen title={contact?.name ?? t("contacts.add")} form={form} onSubmit={saveContact} removal={removal}>
+    <FormScreen
+      title={contact?.name ?? t("contacts.add")}
+      form={form}
+      edit={{ record: contact, getValues: getContactValues }}
+      onSubmit={saveContact}
+      removal={removal}
+    >
       <TextField control={control} name="name" kind="name" label={t("common:fields.fullName")} />
       <TextField control={control} name="relation" label={t("relation")} placeholder={t("contacts.relationExample")} />
       <TextField control={control} name="phone" kind="phone" label={t("common:fields.phone")} />

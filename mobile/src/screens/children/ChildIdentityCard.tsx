@@ -1,9 +1,8 @@
-import { getFullName, WEEKDAYS, type ChildRecord } from "@nidelle/contracts";
+import { getFullName, type ChildRecord } from "@nidelle/contracts";
 import type { ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { View } from "react-native";
-import { useGroups } from "../../api/facility";
-import { useSession, useToday } from "../../auth/useSession";
+import { useSession } from "../../auth/useSession";
 import { Avatar } from "../../components/Avatar";
 import { Badge } from "../../components/Badge";
 import { IconButton } from "../../components/Button";
@@ -13,20 +12,15 @@ import { ListRow } from "../../components/ListRow";
 import { useFormatters } from "../../i18n/useFormatters";
 import { useAppNavigation } from "../../routing/useAppNavigation";
 import { useAgeFormatter } from "../../components/children/useAgeFormatter";
+import { useScheduleFormatter } from "../../components/children/useScheduleFormatter";
 
 export function ChildIdentityCard({ child }: { child: ChildRecord }): ReactElement {
   const { t } = useTranslation(["children", "attendance", "common"]);
   const navigation = useAppNavigation();
   const { user, facility } = useSession();
-  const today = useToday();
   const { formatDate, formatClockTime } = useFormatters();
   const formatAge = useAgeFormatter();
-  const groups = useGroups().data ?? [];
-
-  const scheduledDays = WEEKDAYS.filter((weekday) => child.schedule[weekday]).map(
-    (weekday) => `${t(`common:shortWeekdays.${weekday}`)}${child.schedule[weekday] === "half" ? " ½" : ""}`,
-  );
-  const plannedChanges = child.enrollments.slice(1).filter((enrollment) => enrollment.startDate > today);
+  const formatSchedule = useScheduleFormatter();
 
   return (
     <Card>
@@ -46,7 +40,11 @@ export function ChildIdentityCard({ child }: { child: ChildRecord }): ReactEleme
         }
       >
         {child.status !== "active" && (
-          <Badge icon="information-circle-outline" tone="secondary" label={t(`statuses.${child.status}`)} />
+          <Badge
+            icon="information-circle-outline"
+            tone="secondary"
+            label={t(child.isCancelled ? "cancellation.badge" : `statuses.${child.status}`)}
+          />
         )}
         {child.pickupRestrictions.map(({ id, name }) => (
           <Badge key={id} icon="hand-left" tone="danger" label={t("attendance:pickup.restriction", { name })} />
@@ -57,16 +55,15 @@ export function ChildIdentityCard({ child }: { child: ChildRecord }): ReactEleme
           facts={[
             { label: t("form.birthDate"), value: formatDate(child.birthDate) },
             { label: t("common:fields.firstDay"), value: formatDate(child.startDate) },
-            { label: t("common:fields.lastDay"), value: child.endDate && formatDate(child.endDate) },
-            { label: t("schedule.label"), value: scheduledDays.join(", ") || t("schedule.occasional") },
+            {
+              label: t("common:fields.lastDay"),
+              value: child.endDate && !child.isCancelled ? formatDate(child.endDate) : null,
+            },
+            { label: t("schedule.label"), value: formatSchedule(child.schedule) },
             {
               label: t("form.expectedArrivalTime"),
               value: formatClockTime(child.expectedArrivalTime ?? facility.expectedArrivalTime),
             },
-            ...plannedChanges.map(({ startDate, groupId }) => ({
-              label: t("record.plannedChange", { date: formatDate(startDate) }),
-              value: groups.find((group) => group.id === groupId)?.name,
-            })),
           ]}
         />
       </View>

@@ -5,6 +5,7 @@ import { useChildren } from "../../api/children";
 import { useGroups } from "../../api/facility";
 import { useSession } from "../../auth/useSession";
 import { Avatar } from "../../components/Avatar";
+import { Badge } from "../../components/Badge";
 import { Card } from "../../components/Card";
 import { ListRow } from "../../components/ListRow";
 import { QueryList } from "../../components/QueryList";
@@ -31,6 +32,7 @@ export function ChildListScreen(): ReactElement {
   const children = (childrenQuery.data ?? [])
     .filter((child) => !isManager || child.status === status)
     .filter((child) => matchesSearch(`${getFullName(child)} ${child.groupName}`, searchText));
+  const selectedChild = childrenQuery.data?.find(({ id }) => id === selectedId);
   const statusOptions = CHILD_STATUSES.map((value) => ({ value, label: t(`list.filters.${value}`) }));
 
   return (
@@ -41,7 +43,10 @@ export function ChildListScreen(): ReactElement {
         children.length > 0 && { label: t("form.add"), onPress: () => navigation.navigate("ChildForm", {}) }
       }
     >
-      <SplitView itemKind="child" detail={selectedId && <ChildRecordPanel key={selectedId} childId={selectedId} />}>
+      <SplitView
+        itemKind="child"
+        detail={selectedChild && <ChildRecordPanel key={selectedChild.id} childId={selectedChild.id} />}
+      >
         <QueryList
           query={childrenQuery}
           items={children}
@@ -68,7 +73,11 @@ export function ChildListScreen(): ReactElement {
                 title={getFullName(child)}
                 subtitle={`${child.groupName} · ${formatAge(child.birthDate)}`}
                 onPress={() => openDetail(child.id)}
-              />
+              >
+                {child.status === "registered" && !child.isStartConfirmed && (
+                  <Badge icon="time-outline" tone="warning" label={t("firstDay.badge")} />
+                )}
+              </ListRow>
             </Card>
           )}
         />

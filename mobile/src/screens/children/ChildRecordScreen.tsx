@@ -12,6 +12,8 @@ import type { ScreenProps } from "../../routing/screenParams";
 import { AttendanceChildRecordRows } from "../attendance/AttendanceChildRecordRows";
 import { ChildIdentityCard } from "./ChildIdentityCard";
 import { ContactSection } from "./ContactSection";
+import { DuplicateSection } from "./duplicates/DuplicateSection";
+import { EnrollmentSection } from "./enrollment/EnrollmentSection";
 import { GuardianSection } from "./GuardianSection";
 import { RestrictionSection } from "./RestrictionSection";
 import { MealChildRecordRows } from "../meals/MealChildRecordRows";
@@ -38,6 +40,7 @@ function ChildDetails({ child }: { child: ChildRecord }): ReactElement {
         <MealChildRecordRows child={child} />
         <MedicationChildRecordRows child={child} />
       </Card>
+      <EnrollmentSection child={child} />
       <GuardianSection child={child} />
       <ContactSection child={child} />
       {isStaff(user) && <RestrictionSection child={child} />}
@@ -59,6 +62,7 @@ function ChildDetails({ child }: { child: ChildRecord }): ReactElement {
           <PrivacyChildRecordRows child={child} />
         </Card>
       </Section>
+      <DuplicateSection child={child} />
     </>
   );
 }

@@ -1,4 +1,10 @@
-import { childEndpoints, guardianshipTermsSchema, type ChildRecord } from "@nidelle/contracts";
+import {
+  childEndpoints,
+  guardianshipTermsSchema,
+  type ChildRecord,
+  type Guardianship,
+  type UpdateGuardianshipInput,
+} from "@nidelle/contracts";
 import type { ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { useChildRecord } from "../../api/children";
@@ -12,8 +18,11 @@ import { TextField } from "../../components/form/TextField";
 import { useSchemaForm } from "../../components/form/useSchemaForm";
 import { ListRow } from "../../components/ListRow";
 import type { ScreenProps } from "../../routing/screenParams";
-import { pickChangedFields } from "../../utils/pickChangedFields";
 import { useAppNavigation } from "../../routing/useAppNavigation";
+
+function getGuardianshipValues(guardianship: Guardianship | undefined): UpdateGuardianshipInput {
+  return { relation: guardianship?.relation, canPickUp: guardianship?.canPickUp };
+}
 
 function GuardianshipForm({ child, guardianshipId }: { child: ChildRecord; guardianshipId: string }): ReactElement {
   const { t } = useTranslation(["children", "common"]);
@@ -21,8 +30,7 @@ function GuardianshipForm({ child, guardianshipId }: { child: ChildRecord; guard
   const updateGuardianship = useEndpointMutation(childEndpoints.updateGuardianship);
   const deleteGuardianship = useEndpointMutation(childEndpoints.deleteGuardianship);
   const guardianship = child.guardianships.find(({ id }) => id === guardianshipId);
-  const terms = { relation: guardianship?.relation, canPickUp: guardianship?.canPickUp };
-  const form = useSchemaForm(guardianshipTermsSchema, terms);
+  const form = useSchemaForm(guardianshipTermsSchema, getGuardianshipValues(guardianship));
 
   const removal = {
     label: t("guardians.remove"),
@@ -37,8 +45,9 @@ function GuardianshipForm({ child, guardianshipId }: { child: ChildRecord; guard
       title={t("common:roles.guardian")}
       form={form}
       removal={removal}
-      onSubmit={(input) =>
-        updateGuardianship.mutateAsync({ params: { id: guardianshipId }, body: pickChangedFields(input, terms) })
+      edit={{ record: guardianship, getValues: getGuardianshipValues }}
+      onSubmit={(input, record) =>
+        updateGuardianship.mutateAsync({ params: { id: guardianshipId }, body: { ...input, version: record?.version } })
       }
     >
       {guardianship && (

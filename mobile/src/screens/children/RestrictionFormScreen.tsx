@@ -25,6 +25,11 @@ import type { ScreenProps } from "../../routing/screenParams";
 const restrictionFormSchema = createPickupRestrictionSchema
   .pick({ name: true, note: true })
   .extend({ endsGuardianship: z.boolean().nullable() });
+type RestrictionValues = z.infer<typeof restrictionFormSchema>;
+
+function getRestrictionValues(restriction: PickupRestriction | undefined): RestrictionValues {
+  return { name: restriction?.name ?? "", note: restriction?.note ?? "", endsGuardianship: null };
+}
 
 interface RestrictionFormProps {
   child: ChildRecord;
@@ -48,17 +53,16 @@ function RestrictionForm({ child, restriction }: RestrictionFormProps): ReactEle
       context.addIssue({ code: "invalid_type", expected: "boolean", input: "", path: ["endsGuardianship"] });
     }
   });
-  const form = useSchemaForm(schema, {
-    name: restriction?.name ?? "",
-    note: restriction?.note ?? "",
-    endsGuardianship: null,
-  });
+  const form = useSchemaForm(schema, getRestrictionValues(restriction));
   const { control } = form;
   const name = useWatch({ control, name: "name" });
 
-  function saveRestriction({ endsGuardianship, ...input }: z.infer<typeof schema>): Promise<PickupRestriction> {
-    if (restriction) {
-      return updateRestriction.mutateAsync({ params: { id: restriction.id }, body: input });
+  function saveRestriction(
+    { endsGuardianship, ...input }: RestrictionValues,
+    record: PickupRestriction | undefined,
+  ): Promise<PickupRestriction> {
+    if (record) {
+      return updateRestriction.mutateAsync({ params: { id: record.id }, body: { ...input, version: record.version } });
     }
     const userId = findGuardian(input.name)?.userId ?? null;
     return createRestriction.mutateAsync({
@@ -88,6 +92,7 @@ function RestrictionForm({ child, restriction }: RestrictionFormProps): ReactEle
     <FormScreen
       title={t(restriction ? "restrictions.edit" : "restrictions.add")}
       form={form}
+      edit={{ record: restriction, getValues: getRestrictionValues }}
       onSubmit={saveRestriction}
       removal={removal}
     >

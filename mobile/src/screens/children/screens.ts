@@ -1,7 +1,10 @@
 export { ChildContactFormScreen as ChildContactForm } from "./ChildContactFormScreen";
 export { ChildFormScreen as ChildForm } from "./ChildFormScreen";
 export { ChildListScreen as ChildList } from "./ChildListScreen";
+export { ChildMergeScreen as ChildMerge } from "./duplicates/ChildMergeScreen";
 export { ChildRecordScreen as ChildRecord } from "./ChildRecordScreen";
+export { DuplicateChildPickerScreen as DuplicateChildPicker } from "./duplicates/DuplicateChildPickerScreen";
 export { GuardianInviteScreen as GuardianInvite } from "./GuardianInviteScreen";
 export { GuardianshipFormScreen as GuardianshipForm } from "./GuardianshipFormScreen";
 export { RestrictionFormScreen as RestrictionForm } from "./RestrictionFormScreen";
+export { UnconfirmedStartListScreen as UnconfirmedStartList } from "./enrollment/UnconfirmedStartListScreen";

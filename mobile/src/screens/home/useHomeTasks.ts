@@ -3,6 +3,7 @@ import { TASK_URGENCIES, type HomeTask } from "../../components/home/homeTask";
 import { useAbsenceTasks } from "../absences/useAbsenceTasks";
 import { useAttendanceTasks } from "../attendance/useAttendanceTasks";
 import { useCertificationTasks } from "../certifications/useCertificationTasks";
+import { useChildTasks } from "../children/useChildTasks";
 import { useDocumentTasks } from "../documents/useDocumentTasks";
 import { useFacilityTasks } from "../facility/useFacilityTasks";
 import { useMealTasks } from "../meals/useMealTasks";
@@ -22,6 +23,7 @@ export function useHomeTasks(home: Home): HomeTask[] {
     ...useMealTasks(home),
     ...useMedicationTasks(),
     ...useMessageTasks(home),
+    ...useChildTasks(home),
     ...usePaperworkTasks(home),
     ...useAbsenceTasks(home),
     ...useDocumentTasks(home),
