@@ -26,6 +26,7 @@ export function getDocumentPermissions(
 ): DocumentPermissions {
   const isManager = actor.role === "manager";
   const isOpen = !isDocumentClosed(document);
+  const hasOpenRequests = isOpen && document.state !== "cancelled";
   // A document with a source is edited and archived through its source record.
   const isUpload = document.source === null && UPLOAD_DOCUMENT_KINDS.some((kind) => kind === document.kind);
   const canManageUpload = isUpload && (isManager || (document.createdBy === actor.id && document.status === "draft"));
@@ -35,8 +36,10 @@ export function getDocumentPermissions(
     // An authorization goes to every guardian, so its signers are not chosen.
     canSend: isOpen && isManager && document.status !== "signed" && document.kind !== "authorization",
     canRemind:
-      isOpen && isManager && signers.some((signer) => signer.userId !== actor.id && isAwaitingResponse(signer)),
-    canSign: isOpen && signers.some((signer) => signer.userId === actor.id && signer.signedAt === null),
+      hasOpenRequests &&
+      isManager &&
+      signers.some((signer) => signer.userId !== actor.id && isAwaitingResponse(signer)),
+    canSign: hasOpenRequests && signers.some((signer) => signer.userId === actor.id && signer.signedAt === null),
   };
 }
 

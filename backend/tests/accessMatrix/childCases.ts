@@ -15,6 +15,17 @@ function buildGuardianshipRequest({ guardianship }) {
   return { params: { id: guardianship.id }, body: { canPickUp: false } };
 }
 
+async function createDuplicate({ managerClient, group }) {
+  return (await createChild(managerClient, { groupId: group.id })).id;
+}
+
+async function buildPlannedChangeRequest(fixture) {
+  const params = { id: await createDuplicate(fixture), date: "2027-09-01" };
+  const change = { schedule: { monday: "full" }, effectiveDate: params.date };
+  await getSuccessBody(fixture.managerClient.patch(`/children/${params.id}`).send(change));
+  return { params, body: { effectiveDate: "2027-09-06" } };
+}
+
 export const accessCases = [
   {
     route: "GET /children",
@@ -33,6 +44,42 @@ export const accessCases = [
     route: "PATCH /children/:id",
     expected: MANAGER_RECORD,
     buildRequest: ({ child }) => ({ params: { id: child.id }, body: { firstName: "Léonie" } }),
+  },
+  {
+    route: "DELETE /children/:id",
+    expected: MANAGER_RECORD,
+    buildRequest: async (fixture) => ({ params: { id: await createDuplicate(fixture) } }),
+  },
+  {
+    route: "GET /children/:id/last-day-preview",
+    expected: MANAGER_RECORD,
+    buildRequest: ({ child }) => ({ params: { id: child.id }, query: { endDate: "2027-08-31" } }),
+  },
+  {
+    route: "PATCH /children/:id/planned-changes/:date",
+    expected: MANAGER_RECORD,
+    buildRequest: buildPlannedChangeRequest,
+  },
+  {
+    route: "DELETE /children/:id/planned-changes/:date",
+    expected: MANAGER_RECORD,
+    buildRequest: buildPlannedChangeRequest,
+  },
+  {
+    route: "GET /children/:id/merge-preview",
+    expected: MANAGER_RECORD,
+    buildRequest: async (fixture) => ({
+      params: { id: fixture.child.id },
+      query: { duplicateChildId: await createDuplicate(fixture) },
+    }),
+  },
+  {
+    route: "POST /children/:id/merge",
+    expected: MANAGER_RECORD,
+    buildRequest: async (fixture) => ({
+      params: { id: fixture.child.id },
+      body: { duplicateChildId: await createDuplicate(fixture) },
+    }),
   },
   {
     route: "POST /guardianships",

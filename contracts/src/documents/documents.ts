@@ -32,7 +32,15 @@ const documentStatusSchema = z.enum(["draft", "awaiting_signature", "signed"]);
 
 /** A document in one of these states can be neither sent nor signed. */
 const CLOSED_STATES = ["revoked", "expired", "outdated", "archived"] as const;
-export const DOCUMENT_STATES = ["awaiting_signature", "signed", "draft", "declined", ...CLOSED_STATES] as const;
+/** `cancelled`: no request can apply any more. The document cannot be signed until it is sent again. */
+export const DOCUMENT_STATES = [
+  "awaiting_signature",
+  "signed",
+  "draft",
+  "declined",
+  "cancelled",
+  ...CLOSED_STATES,
+] as const;
 export type DocumentState = (typeof DOCUMENT_STATES)[number];
 
 export const MAX_SIGNER_COUNT = 50;

@@ -68,7 +68,7 @@ export function listOpenDocuments(db: DatabaseClient, childIds: string[], date: 
   return db.queryRows(sql`
     SELECT id FROM documents
     WHERE child_id = ANY(${childIds}::uuid[]) AND kind = 'authorization' AND is_shared
-      AND ${buildDocumentState(date)} IN ('draft', 'awaiting_signature', 'signed')
+      AND ${buildDocumentState(date)} IN ('draft', 'awaiting_signature', 'cancelled', 'signed')
     ORDER BY sequence_number`);
 }
 

@@ -15,6 +15,7 @@ import { queryPage } from "../../db/pagination";
 import { buildSearchCondition } from "../../db/textSearch";
 import type { AccessScope } from "../children/accessRepository";
 import { buildReadableOwnerCondition, buildReadableVersionCondition } from "./documentAccessRepository";
+import { buildRequestsEndedCondition } from "./signatureRequestRepository";
 
 export interface NewDocument extends Pick<Document, "ownerType" | "ownerId" | "kind" | "title"> {
   isShared?: boolean;
@@ -54,7 +55,9 @@ export function buildDocumentState(date: string): Sql {
     WHEN documents.revoked_at IS NOT NULL THEN 'revoked'
     WHEN documents.outdated_at IS NOT NULL THEN 'outdated'
     WHEN documents.expires_at < ${date}::date THEN 'expired'
-    WHEN documents.status = 'awaiting_signature' AND documents.is_declined THEN 'declined'
+    WHEN documents.status <> 'awaiting_signature' THEN documents.status
+    WHEN ${buildRequestsEndedCondition(date)} THEN 'cancelled'
+    WHEN documents.is_declined THEN 'declined'
     ELSE documents.status
   END`;
 }

@@ -1,4 +1,4 @@
-import type { DocumentSigner, SignerCandidate, User } from "@nidelle/contracts";
+import type { DocumentSigner, DocumentState, SignerCandidate, User } from "@nidelle/contracts";
 import sql, { type Sql } from "sql-template-tag";
 import type { DatabaseClient } from "../../db/databaseClient";
 import { buildEligibleSignerCondition } from "./documentAccessRepository";
@@ -59,19 +59,22 @@ export function listSignatures(db: DatabaseClient, key: VersionKey): Promise<Sto
     ORDER BY signed_at, signed_name`);
 }
 
-/** Returns the users who have a new request: those who had none, and those who had declined. */
+/** Returns the users who have a new request: those who had none, had declined, or had a cancelled one. */
 export async function insertSigners(
   db: DatabaseClient,
-  key: VersionKey,
+  key: VersionKey & { state: DocumentState },
   userIds: string[],
   requestedAt: Date,
 ): Promise<string[]> {
+  const isReopening = key.state === "cancelled";
   const rows = await db.queryRows<{ userId: string }>(sql`
     INSERT INTO document_signers (facility_id, document_id, version, user_id, requested_at)
     SELECT facility_id, ${key.id}, ${key.version}, id, ${requestedAt} FROM users WHERE id = ANY(${userIds}::uuid[])
     ON CONFLICT (document_id, version, user_id) DO UPDATE
-      SET requested_at = excluded.requested_at, reminded_at = NULL, declined_at = NULL, decline_reason = NULL
+      SET requested_at = excluded.requested_at, reminded_at = NULL, declined_at = NULL, decline_reason = NULL,
+        precedes_departure = false
       WHERE document_signers.declined_at IS NOT NULL
+        OR (${isReopening} AND document_signers.signed_at IS NULL)
     RETURNING user_id`);
   return rows.map((row) => row.userId);
 }

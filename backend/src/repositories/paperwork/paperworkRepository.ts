@@ -24,6 +24,9 @@ export interface NewHouseholdRecordIds extends NewRecordIds {
 export const NEWEST_FIRST: SortOrder = { column: "sequence_number", direction: "DESC" };
 
 const CHILD_NAME = sql`children.full_name`;
+/** The retained records of an erased child accept no write, so none of them is pending. */
+const IS_ACTIONABLE = sql`
+  documents.archived_at IS NULL AND (SELECT erased_at IS NULL FROM children WHERE children.id = records.child_id)`;
 
 /** Selects PaperworkRecord and `columns` from the rows of `table` whose current document the actor can read. */
 export function selectReadableRecords(scope: AccessScope, table: Sql, columns: Sql): Sql {
@@ -63,7 +66,7 @@ export async function buildFilterCondition(
   });
   const conditionsByFilter = {
     current: sql`documents.archived_at IS NULL`,
-    pending: sql`documents.archived_at IS NULL AND ${pendingCondition}`,
+    pending: sql`${IS_ACTIONABLE} AND ${pendingCondition}`,
     archived: sql`documents.archived_at IS NOT NULL`,
   };
   return sql`
@@ -76,5 +79,5 @@ export async function buildFilterCondition(
 export function selectPendingCount(facilityId: string, table: Sql, pendingCondition: Sql): Sql {
   return sql`(
     SELECT count(*) FROM ${table} AS records JOIN documents ON documents.id = records.document_id
-    WHERE records.facility_id = ${facilityId} AND documents.archived_at IS NULL AND ${pendingCondition})`;
+    WHERE records.facility_id = ${facilityId} AND ${IS_ACTIONABLE} AND ${pendingCondition})`;
 }

@@ -8,6 +8,7 @@ import * as archiveRepository from "../../repositories/privacy/archiveRepository
 import * as erasureCopyRepository from "../../repositories/privacy/erasureCopyRepository";
 import * as erasureRepository from "../../repositories/privacy/erasureRepository";
 import { archiveAuthorization, refreshAuthorizationSigners } from "../documents/authorizationService";
+import { voidChildChecks } from "../meals/safetyProfileService";
 import { enqueueFileDeletion } from "../media/mediaFileService";
 import { publishEvent } from "../operations/realtimeService";
 import { recordAuditEvent } from "../privacy/auditService";
@@ -99,6 +100,8 @@ export async function mergeChildren(
 
   await mergeEnrollments(context, plan);
   await refreshAuthorizationSigners(context, [childId]);
+  // A plate was checked against the allergies of only one record.
+  await voidChildChecks(context, [plan.child]);
   await recordAuditEvent(context, {
     action: "child.merged",
     childId,

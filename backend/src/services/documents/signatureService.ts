@@ -30,6 +30,9 @@ async function getRequestedDocument(context: ServiceContext, documentId: string,
     );
   }
   assertDocumentOpen(document);
+  if (document.state === "cancelled") {
+    throw new DomainError("DOCUMENT_CLOSED", `Document id=${document.id} has state=cancelled`);
+  }
   if (!document.signers.some((signer) => signer.userId === context.actor.id)) {
     throw new DomainError("SIGNATURE_NOT_REQUESTED", `This user is not a signer of document id=${documentId}`);
   }

@@ -63,7 +63,7 @@ export async function getSafetyProfile(context: ServiceContext, childId: string)
   return redactProfile(context, await safetyProfileRepository.getProfile(context.db, childId));
 }
 
-async function voidChildChecks(context: ServiceContext, children: Child[]): Promise<void> {
+export async function voidChildChecks(context: ServiceContext, children: Child[]): Promise<void> {
   const childIds = children.map(({ id }) => id);
   await safetyProfileRepository.incrementDietaryVersions(context.db, childIds);
   const voidedChecks = await mealCheckRepository.voidChildChecks(context.db, childIds, context.today);

@@ -8,6 +8,7 @@ export const STATE_APPEARANCES: Record<DocumentState, BadgeAppearance> = {
   awaiting_signature: { icon: "hourglass-outline", tone: "warning" },
   signed: { icon: "checkmark-circle", tone: "success" },
   declined: { icon: "close-circle", tone: "warning" },
+  cancelled: { icon: "remove-circle", tone: "secondary" },
   revoked: { icon: "close-circle", tone: "secondary" },
   expired: { icon: "time-outline", tone: "secondary" },
   outdated: { icon: "refresh", tone: "warning" },

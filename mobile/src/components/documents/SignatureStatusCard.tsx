@@ -1,4 +1,4 @@
-import { documentEndpoints, isDocumentClosed, type Document, type DocumentSigner } from "@nidelle/contracts";
+import { documentEndpoints, type Document, type DocumentSigner } from "@nidelle/contracts";
 import { useState, type ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { View } from "react-native";
@@ -77,7 +77,7 @@ export function SignatureStatus({ document, defaultSignerId }: SignatureStatusPr
   const remindSigners = useEndpointMutation(documentEndpoints.remindSigners);
   const [isSending, setIsSending] = useState(false);
   const isReadOnly = useIsChildReadOnly(document.ownerId);
-  const isAwaited = document.status === "awaiting_signature" && !isDocumentClosed(document);
+  const isAwaited = document.state === "awaiting_signature" || document.state === "declined";
   // A draft without `defaultSignerId`, such as an upload, may never need a signature.
   const isSendingDue = document.status === "draft" && defaultSignerId !== undefined && !document.canSign;
 

@@ -19,6 +19,7 @@ export const en: typeof fr = {
     awaiting_signature: "Awaiting signature",
     signed: "Signed",
     declined: "Signature declined",
+    cancelled: "Request closed",
     revoked: "Consent refused or withdrawn",
     expired: "Expired",
     outdated: "Out of date",

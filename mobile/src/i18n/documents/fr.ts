@@ -17,6 +17,7 @@ export const fr = {
     awaiting_signature: "En attente de signature",
     signed: "Signé",
     declined: "Signature refusée",
+    cancelled: "Demande fermée",
     revoked: "Consentement refusé ou retiré",
     expired: "Expiré",
     outdated: "N’est plus à jour",
