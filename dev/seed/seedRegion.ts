@@ -3,6 +3,7 @@ import type { SystemContext } from "@nidelle/backend/src/services/serviceContext
 import { createMemoryMailer } from "../server/standIns/mailers";
 import { FACILITY_BLUEPRINTS } from "./blueprints";
 import { seedAttendance } from "./seedAttendance";
+import { seedEnrollments } from "./seedEnrollments";
 import { seedFacility } from "./seedFacility";
 import { seedNotifications } from "./seedNotifications";
 import { seedMeals } from "./seedMeals";
@@ -37,6 +38,7 @@ export async function seedRegion(context: SystemContext): Promise<void> {
     await seedCertifications(demo);
     await seedReports(demo);
     await seedPrivacy(demo);
+    await seedEnrollments(demo);
     await seedNotifications(demo);
   }
   // Discards the emails that the history queued, which would otherwise fill the console.

@@ -1,32 +1,10 @@
-import { createAbsence } from "@nidelle/dev/testing/absenceFixtures";
-import { createOverrideRequest, createPickupRestriction } from "@nidelle/dev/testing/attendanceFixtures";
 import { TEST_DATE } from "@nidelle/dev/testing/constants";
-import { createObservation, createPublishedPortrait } from "@nidelle/dev/testing/developmentFixtures";
-import { createSignedAuthorization, getDocument, uploadDocument } from "@nidelle/dev/testing/documentFixtures";
-import {
-  buildTestInstant,
-  createAttendanceEvent,
-  createChildContact,
-  createEnrolledChild,
-  getSuccessBody,
-} from "@nidelle/dev/testing/fixtures";
+import { getDocument } from "@nidelle/dev/testing/documentFixtures";
+import { buildTestInstant, createEnrolledChild, getSuccessBody } from "@nidelle/dev/testing/fixtures";
 import { buildRosterCsv, importRoster } from "@nidelle/dev/testing/importFixtures";
-import { createLogbookComment, createLogbookItem } from "@nidelle/dev/testing/logbookFixtures";
-import { createAllergy, createDietRestriction, createMeal, createMealCheck } from "@nidelle/dev/testing/mealFixtures";
 import { createTwoFamilies, grantPhotoConsent, uploadMedia } from "@nidelle/dev/testing/mediaFixtures";
-import {
-  createDose,
-  createMedication,
-  createSignedMedication,
-  listDoses,
-} from "@nidelle/dev/testing/medicationFixtures";
+import { listDoses } from "@nidelle/dev/testing/medicationFixtures";
 import { createConversation, listMessages, sendMessage } from "@nidelle/dev/testing/messageFixtures";
-import {
-  createAccidentReport,
-  createAgreement,
-  createCompleteApplication,
-  createSignedRegistration,
-} from "@nidelle/dev/testing/paperworkFixtures";
 import {
   buildArchive,
   createDepartedChild,
@@ -34,63 +12,22 @@ import {
   eraseChild,
   listAuditEvents,
 } from "@nidelle/dev/testing/privacyFixtures";
-import { createSignedSheet, createTrackedChild, generateSheet } from "@nidelle/dev/testing/reportFixtures";
+import { createTrackedChild, generateSheet } from "@nidelle/dev/testing/reportFixtures";
 import { beforeAll, describe, expect, it } from "vitest";
 import { ERASED_TABLES, RETAINED_TABLES } from "../../src/repositories/privacy/childTables";
 import { expectError } from "../support/assertions";
 import { listTablesContaining } from "../support/databaseSearch";
+import { createRecordsInEveryArea, MARKER } from "../support/fullRecord";
 import { setUpTestServer } from "../support/server";
 
-/** Every erasable free-text field of the fixture holds this value. */
-const MARKER = "erasure-marker";
 const FULL_RECORD_TIMEOUT_MS = 60_000;
 
 const server = await setUpTestServer();
 
-async function createDailyRecords(fixture) {
-  const { child, managerClient, educatorClient, guardianClient } = fixture;
-  const childId = child.id;
-  const childIds = [childId];
-  await createAttendanceEvent(educatorClient, { childId });
-  await createOverrideRequest(fixture);
-  await createPickupRestriction(fixture, MARKER);
-  await createChildContact(managerClient, { childId, name: MARKER });
-  await createAbsence(managerClient, { childId, from: "2027-02-02", to: "2027-02-02", kind: "sick", note: MARKER });
-  await createDietRestriction(guardianClient, childId);
-  await createMealCheck(educatorClient, (await createMeal(managerClient)).id, childId);
-  await createAllergy(guardianClient, childId, { allergen: MARKER });
-  await createLogbookItem(educatorClient, { childId, note: MARKER });
-  await createLogbookComment(guardianClient, { childId, body: MARKER });
-  await createSignedAuthorization(fixture);
-  await uploadMedia(educatorClient, { purpose: "gallery", childIds, caption: MARKER });
-  const observationPhoto = await uploadMedia(educatorClient, { purpose: "observation" });
-  await createObservation(fixture, { notes: MARKER, mediaIds: [observationPhoto.id] });
-  const conversation = await createConversation(guardianClient, { childId, title: MARKER });
-  const attachment = await uploadMedia(guardianClient, { purpose: "message" });
-  await sendMessage(server, guardianClient, {
-    conversationId: conversation.id,
-    body: MARKER,
-    attachmentId: attachment.id,
-  });
-}
-
 /** Returns a child who has left, with a record in every area. It moves the clock to the day after TEST_DATE. */
 async function createFullRecord() {
   const fixture = await createTrackedChild(server);
-  const { child, managerClient, educatorClient, guardianClient } = fixture;
-  await createDailyRecords(fixture);
-  await createPublishedPortrait(fixture);
-  await uploadDocument(fixture, { title: MARKER });
-  await createAccidentReport(fixture);
-  await createAgreement(fixture);
-  await createSignedRegistration(fixture);
-  await createCompleteApplication(fixture);
-  await createMedication(fixture, { name: MARKER });
-  const prescription = await uploadMedia(managerClient, { purpose: "medication" });
-  await createDose(educatorClient, await createSignedMedication(fixture, { prescriptionMediaId: prescription.id }));
-  await getSuccessBody(managerClient.post("/dose-registers").send({ from: TEST_DATE, to: TEST_DATE }));
-  const sheet = await createSignedSheet(server, fixture);
-  await buildArchive(server, guardianClient, child.id);
+  const { sheet } = await createRecordsInEveryArea(server, fixture);
   await endEnrollment(fixture, TEST_DATE);
   await server.setCurrentTime(buildTestInstant("10:00", "2027-03-11"));
   return { ...fixture, sheet };

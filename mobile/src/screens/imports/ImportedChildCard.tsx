@@ -1,23 +1,22 @@
-import { getFullName, WEEKDAYS, type RosterImportRow } from "@nidelle/contracts";
+import { getFullName, type RosterImportRow } from "@nidelle/contracts";
 import type { ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { Avatar } from "../../components/Avatar";
 import { Badge } from "../../components/Badge";
 import { Card } from "../../components/Card";
+import { useScheduleFormatter } from "../../components/children/useScheduleFormatter";
 import { ListRow } from "../../components/ListRow";
 import { useFormatters } from "../../i18n/useFormatters";
 
 export function ImportedChildCard({ row }: { row: RosterImportRow }): ReactElement {
   const { t } = useTranslation(["imports", "common", "meals"]);
   const { formatDate } = useFormatters();
+  const formatSchedule = useScheduleFormatter();
   const { schedule, endDate } = row;
   const startDate = formatDate(row.startDate);
 
-  const weekdayLabels = WEEKDAYS.filter((weekday) => weekday in schedule).map(
-    (weekday) => t(`common:shortWeekdays.${weekday}`) + (schedule[weekday] === "half" ? " ½" : ""),
-  );
   const enrollmentLines = [
-    [row.groupName, weekdayLabels.join(", ")].filter(Boolean).join(" · "),
+    [row.groupName, formatSchedule(schedule)].filter(Boolean).join(" · "),
     endDate ? t("preview.period", { startDate, endDate: formatDate(endDate) }) : t("preview.start", { startDate }),
   ];
   const lines = [

@@ -1,0 +1,67 @@
+import { createAbsence } from "@nidelle/dev/testing/absenceFixtures";
+import { createOverrideRequest, createPickupRestriction } from "@nidelle/dev/testing/attendanceFixtures";
+import { TEST_DATE } from "@nidelle/dev/testing/constants";
+import { createObservation, createPublishedPortrait } from "@nidelle/dev/testing/developmentFixtures";
+import { createSignedAuthorization, uploadDocument } from "@nidelle/dev/testing/documentFixtures";
+import { createAttendanceEvent, createChildContact, getSuccessBody } from "@nidelle/dev/testing/fixtures";
+import { createLogbookComment, createLogbookItem } from "@nidelle/dev/testing/logbookFixtures";
+import { createAllergy, createDietRestriction, createMeal, createMealCheck } from "@nidelle/dev/testing/mealFixtures";
+import { uploadMedia } from "@nidelle/dev/testing/mediaFixtures";
+import { createDose, createMedication, createSignedMedication } from "@nidelle/dev/testing/medicationFixtures";
+import { createConversation, sendMessage } from "@nidelle/dev/testing/messageFixtures";
+import {
+  createAccidentReport,
+  createAgreement,
+  createCompleteApplication,
+  createSignedRegistration,
+} from "@nidelle/dev/testing/paperworkFixtures";
+import { buildArchive } from "@nidelle/dev/testing/privacyFixtures";
+import { createSignedSheet } from "@nidelle/dev/testing/reportFixtures";
+
+/** Every erasable free-text field of the fixture holds this value. */
+export const MARKER = "erasure-marker";
+
+async function createDailyRecords(server, fixture) {
+  const { child, managerClient, educatorClient, guardianClient } = fixture;
+  const childId = child.id;
+  const childIds = [childId];
+  await createAttendanceEvent(educatorClient, { childId });
+  await createOverrideRequest(fixture);
+  await createPickupRestriction(fixture, MARKER);
+  await createChildContact(managerClient, { childId, name: MARKER });
+  await createAbsence(managerClient, { childId, from: "2027-02-02", to: "2027-02-02", kind: "sick", note: MARKER });
+  await createDietRestriction(guardianClient, childId);
+  await createMealCheck(educatorClient, (await createMeal(managerClient)).id, childId);
+  await createAllergy(guardianClient, childId, { allergen: MARKER });
+  await createLogbookItem(educatorClient, { childId, note: MARKER });
+  await createLogbookComment(guardianClient, { childId, body: MARKER });
+  await createSignedAuthorization(fixture);
+  await uploadMedia(educatorClient, { purpose: "gallery", childIds, caption: MARKER });
+  const observationPhoto = await uploadMedia(educatorClient, { purpose: "observation" });
+  await createObservation(fixture, { notes: MARKER, mediaIds: [observationPhoto.id] });
+  const conversation = await createConversation(guardianClient, { childId, title: MARKER });
+  const attachment = await uploadMedia(guardianClient, { purpose: "message" });
+  await sendMessage(server, guardianClient, {
+    conversationId: conversation.id,
+    body: MARKER,
+    attachmentId: attachment.id,
+  });
+}
+
+export async function createRecordsInEveryArea(server, fixture) {
+  const { child, managerClient, educatorClient, guardianClient } = fixture;
+  await createDailyRecords(server, fixture);
+  await createPublishedPortrait(fixture);
+  await uploadDocument(fixture, { title: MARKER });
+  await createAccidentReport(fixture);
+  await createAgreement(fixture);
+  await createSignedRegistration(fixture);
+  await createCompleteApplication(fixture);
+  await createMedication(fixture, { name: MARKER });
+  const prescription = await uploadMedia(managerClient, { purpose: "medication" });
+  await createDose(educatorClient, await createSignedMedication(fixture, { prescriptionMediaId: prescription.id }));
+  await getSuccessBody(managerClient.post("/dose-registers").send({ from: TEST_DATE, to: TEST_DATE }));
+  const sheet = await createSignedSheet(server, fixture);
+  await buildArchive(server, guardianClient, child.id);
+  return { sheet };
+}

@@ -1,0 +1,124 @@
+import { createChild } from "@nidelle/dev/testing/fixtures";
+import { createAllergy, getSafetyProfile } from "@nidelle/dev/testing/mealFixtures";
+import { screen } from "@testing-library/react-native";
+import { launchManagerApp } from "../../../../jest/device";
+import { fillField, openTab, pressButton, pressElement, waitUntilAbsent } from "../../../../jest/interactions";
+import { setUpTestServer } from "../../../../jest/server";
+
+const PLANNED_CHANGE = { schedule: { monday: "half" }, effectiveDate: "2027-09-01" };
+
+const server = setUpTestServer();
+
+async function launchWithChild(changes = {}) {
+  const fixture = await launchManagerApp(server);
+  await fixture.managerClient.patch(`/children/${fixture.child.id}`).send(changes).expect(200);
+  return fixture;
+}
+
+async function openChildRecord() {
+  await openTab("Children");
+  await pressButton("Léa Tremblay");
+}
+
+async function getStoredChild({ managerClient, child }) {
+  return (await managerClient.get(`/children/${child.id}`)).body;
+}
+
+it("confirms a first day from the task on Home", async () => {
+  const fixture = await launchWithChild({ isStartConfirmed: false });
+
+  await pressButton("1 first day to confirm");
+  await pressButton("Confirm");
+  await pressButton("Confirm this date");
+
+  await screen.findByText("No first day to confirm");
+  expect(await getStoredChild(fixture)).toMatchObject({ status: "active", startDate: "2027-03-10" });
+});
+
+it("lists the changes that a last day cancels before it is confirmed", async () => {
+  await launchWithChild(PLANNED_CHANGE);
+  await openChildRecord();
+
+  await pressButton("Set the last day");
+  await fillField("Last day", "2027-01-29");
+  await screen.findByText("Cancelled changes");
+  await pressButton("Confirm");
+
+  expect(await screen.findByText("No longer enrolled")).toBeOnTheScreen();
+});
+
+it("moves a planned change", async () => {
+  await launchWithChild(PLANNED_CHANGE);
+  await openChildRecord();
+
+  await pressButton("Changes on September 1, 2027");
+  await fillField("Starting on", "2027-10-04");
+  await pressButton("Save");
+
+  expect(await screen.findByRole("button", { name: "Changes on October 4, 2027" })).toHaveTextContent(/Mon ½/);
+});
+
+it("cancels a planned change", async () => {
+  const fixture = await launchWithChild(PLANNED_CHANGE);
+  await openChildRecord();
+
+  await pressButton("Cancel the change on September 1, 2027");
+  await pressButton("Remove this change");
+  await waitUntilAbsent("Remove this change");
+
+  expect((await getStoredChild(fixture)).enrollments).toHaveLength(1);
+});
+
+it("adds a similar child only after the manager says that it is another child", async () => {
+  const { managerClient, child } = await launchWithChild();
+  await openTab("Children");
+  await pressButton("Add a child");
+  await fillField("First name", "Leah");
+  await fillField("Date of birth", child.birthDate);
+
+  await pressButton("Save");
+  await screen.findByRole("alert", { name: "This field is required." });
+  await pressElement("radio", "This is another child");
+  await pressButton("Save");
+
+  await screen.findByText("Set the last day");
+  expect((await managerClient.get("/children")).body.items).toHaveLength(2);
+});
+
+it("merges a duplicate after each person is confirmed", async () => {
+  const { managerClient, group, child } = await launchWithChild();
+  const duplicate = await createChild(managerClient, { groupId: group.id, firstName: "Leah" });
+  await createAllergy(managerClient, duplicate.id);
+  await openChildRecord();
+
+  await pressButton("Merge with a duplicate");
+  await pressButton("Leah Tremblay");
+  await pressElement("radio", "Keep");
+  await pressButton("Merge the records");
+  await pressButton("Merge");
+  await waitUntilAbsent("Merge these two records?");
+
+  expect((await getSafetyProfile(managerClient, child.id)).allergies).toMatchObject([{ allergen: "peanut" }]);
+});
+
+it("deletes a record with no history", async () => {
+  await launchWithChild();
+  await openChildRecord();
+
+  await pressButton("Delete this record");
+  await pressButton("Delete");
+
+  expect(await screen.findByText("Children (0)")).toBeOnTheScreen();
+});
+
+it("retains a colleague's concurrent edit of the record", async () => {
+  const fixture = await launchWithChild();
+  await openChildRecord();
+  await pressButton("Edit the record");
+  await fillField("First name", "Léonie");
+  await fixture.managerClient.patch(`/children/${fixture.child.id}`).send({ lastName: "Roy" }).expect(200);
+
+  await pressButton("Save");
+
+  expect(await screen.findByText("Léonie Roy")).toBeOnTheScreen();
+});
