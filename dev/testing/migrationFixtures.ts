@@ -15,11 +15,12 @@ export function getFixtureUrls(fixtureName: string): { directory: URL; dump: URL
   return { directory, dump: new URL("database.sql.gz", directory), files: new URL("files.zip.br", directory) };
 }
 
-async function restoreDump(dumpUrl: URL, databaseName: string): Promise<void> {
+async function restoreDump(dumpUrl: URL, databaseName: string, setupSql: string): Promise<void> {
   const client = new pg.Client({ connectionString: buildDatabaseUrl(databaseName) });
   await client.connect();
   try {
     await client.query(gunzipSync(await readFile(dumpUrl)).toString());
+    await client.query(setupSql);
   } finally {
     await client.end();
   }
@@ -30,14 +31,18 @@ async function readStoredFiles(archiveUrl: URL): Promise<Map<string, Buffer>> {
   return new Map(entries.map(([key, content]) => [key, Buffer.from(content)]));
 }
 
-/** Starts a test server on a copy of the fixture's database and files. Start-up applies the newer migrations. */
-export async function startFixtureServer(fixtureName: string, options: TestServerOptions): Promise<TestServer> {
+/** Starts a test server on a copy of the fixture's database and files. `setupSql` precedes the newer migrations. */
+export async function startFixtureServer(
+  fixtureName: string,
+  options: TestServerOptions,
+  setupSql = "",
+): Promise<TestServer> {
   const urls = getFixtureUrls(fixtureName);
   const fileStorage = createMemoryFileStorage(await readStoredFiles(urls.files));
   const templateName = generateDatabaseName();
   await createDatabaseIfMissing(templateName);
   try {
-    await restoreDump(urls.dump, templateName);
+    await restoreDump(urls.dump, templateName, setupSql);
     return await startTestServer({ ...options, templateName, fileStorage });
   } finally {
     await dropDatabase(templateName);

@@ -97,10 +97,18 @@ export function listSharedAttendanceDays(
   ids: MergeIds,
 ): Promise<{ date: string; events: AttendanceEventSummary[] }[]> {
   return db.queryRows(sql`
-    SELECT date, json_agg(${EVENT_SUMMARY_JSON} ORDER BY at) AS events FROM attendance_events
+    SELECT date, json_agg(${EVENT_SUMMARY_JSON} ORDER BY at, type) AS events FROM attendance_events
     WHERE child_id IN (${ids.childId}, ${ids.duplicateId}) AND superseded_at IS NULL
       AND date IN (${selectSharedDates(sql`attendance_events`, sql`superseded_at IS NULL`, ids)})
     GROUP BY date`);
+}
+
+/** Lists the open conflicts about the sequence of a day's events that name one of `eventIds`. */
+export function listSequenceConflicts(db: DatabaseClient, eventIds: string[]): Promise<{ id: string }[]> {
+  return db.queryRows(sql`
+    SELECT id FROM conflicts
+    WHERE record_id = ANY(${eventIds}::uuid[]) AND resolved_at IS NULL
+      AND kind IN ('unmatched_departure', 'unconfirmed_presence')`);
 }
 
 export async function supersedeEvents(

@@ -1,5 +1,6 @@
 import { getFullName, type Child, type MergeChildrenInput, type MergedPerson } from "@nidelle/contracts";
 import { lockChildrenForWrite } from "../../policies/childPolicy";
+import * as attendanceRepository from "../../repositories/attendance/attendanceRepository";
 import * as childContactRepository from "../../repositories/children/childContactRepository";
 import * as childRepository from "../../repositories/children/childRepository";
 import * as mergeRepository from "../../repositories/children/mergeRepository";
@@ -10,6 +11,7 @@ import * as erasureRepository from "../../repositories/privacy/erasureRepository
 import { archiveAuthorization, refreshAuthorizationSigners } from "../documents/authorizationService";
 import { voidChildChecks } from "../meals/safetyProfileService";
 import { enqueueFileDeletion } from "../media/mediaFileService";
+import * as missingChildService from "../notifications/missingChildService";
 import { publishEvent } from "../operations/realtimeService";
 import { recordAuditEvent } from "../privacy/auditService";
 import type { ServiceContext } from "../serviceContext";
@@ -69,6 +71,14 @@ async function mergeEnrollments(
   });
 }
 
+/** One record can have raised a missing-child alert while the arrival was on the other. */
+async function clearMissingChildAlert(context: ServiceContext, childId: string): Promise<void> {
+  const [event] = await attendanceRepository.listDayEvents(context.db, { childId, date: context.today });
+  if (event) {
+    await missingChildService.handleAttendanceChange(context, event);
+  }
+}
+
 /** Moves everything about the duplicate to the child, whose name and birth date remain, then deletes the duplicate. */
 export async function mergeChildren(
   context: ServiceContext,
@@ -102,6 +112,7 @@ export async function mergeChildren(
   await refreshAuthorizationSigners(context, [childId]);
   // A plate was checked against the allergies of only one record.
   await voidChildChecks(context, [plan.child]);
+  await clearMissingChildAlert(context, childId);
   await recordAuditEvent(context, {
     action: "child.merged",
     childId,

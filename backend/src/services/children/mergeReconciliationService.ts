@@ -4,6 +4,7 @@ import * as reconciliationRepository from "../../repositories/children/mergeReco
 import type { ActiveAbsence, SharedLogbookItem } from "../../repositories/children/mergeReconciliationRepository";
 import type { MergeIds } from "../../repositories/children/mergeRepository";
 import { groupItems } from "../../utils/arrays";
+import { withdrawConflict } from "../offline/conflictService";
 import type { ServiceContext } from "../serviceContext";
 
 /** The assumed length of a period that has no end, such as a nap that was ended on the other record. */
@@ -33,11 +34,14 @@ function removeRepeatedEvents(events: AttendanceEventSummary[]): AttendanceEvent
   return events.filter((event) => !repeatedEvents.includes(event));
 }
 
-async function reconcileAttendance({ db, actor, clock, facility }: ServiceContext, ids: MergeIds): Promise<void> {
+async function reconcileAttendance(context: ServiceContext, ids: MergeIds): Promise<void> {
+  const { db, actor, clock, facility } = context;
   const days = (await reconciliationRepository.listSharedAttendanceDays(db, ids)).map(({ date, events }) => {
     const retainedEvents = removeRepeatedEvents(events);
     const repeatedIds = events.filter((event) => !retainedEvents.includes(event)).map(({ id }) => id);
-    return { date, repeatedIds, locationGroupId: deriveAttendanceDay(retainedEvents).locationGroupId };
+    const { locationGroupId, unmatchedEvents } = deriveAttendanceDay(retainedEvents);
+    const resolvedIds = events.map(({ id }) => id).filter((id) => !unmatchedEvents.some((event) => event.id === id));
+    return { date, locationGroupId, repeatedIds, resolvedIds };
   });
   const supersession = {
     at: clock.getCurrentTime(),
@@ -50,6 +54,10 @@ async function reconcileAttendance({ db, actor, clock, facility }: ServiceContex
     supersession,
   );
   await reconciliationRepository.replaceOpenVisits(db, ids, days);
+  const resolvedIds = days.flatMap((day) => day.resolvedIds);
+  for (const { id } of await reconciliationRepository.listSequenceConflicts(db, resolvedIds)) {
+    await withdrawConflict(context, id);
+  }
 }
 
 function getEndTime({ at, endAt }: SharedLogbookItem): number {
