@@ -50,7 +50,5 @@ export interface DeviceAdapters {
   deleteCachedFiles?(): Promise<void>;
   /** Sets the language that a screen reader uses for the page. Defined only in a browser. */
   setDocumentLanguage?(locale: string): void;
-  /** True in a browser, where the navigator's back button has an English label and an icon that requires a request. */
-  needsCustomBackButton?: boolean;
   DateTimeInput: ComponentType<DateTimeInputProps>;
 }

@@ -6,8 +6,7 @@ import { Placeholder, type PlaceholderProps } from "./Placeholder";
 import { QueryContent, type QueryState } from "./QueryContent";
 import { usePullToRefresh } from "./layout/usePullToRefresh";
 
-/** The bottom padding lets the last row scroll clear of the floating button. */
-const CONTENT_STYLE = { paddingHorizontal: 16, paddingTop: 8, paddingBottom: 96 };
+const CONTENT_STYLE = { paddingHorizontal: 16, paddingTop: 8, paddingBottom: 16 };
 const COLUMN_CLASSES = "w-full max-w-3xl self-center";
 
 interface QueryListProps<Item> {

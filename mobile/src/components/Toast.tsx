@@ -1,11 +1,14 @@
+import { useIsFocused } from "@react-navigation/native";
 import { createContext, useContext, useEffect, useMemo, useState, type ReactElement, type ReactNode } from "react";
-import { AccessibilityInfo, Pressable, View } from "react-native";
+import { AccessibilityInfo, Pressable, ScrollView, View } from "react-native";
 import { useErrorTranslator } from "../i18n/useErrorTranslator";
 import { useRequiredContext } from "../utils/useRequiredContext";
 import { AppText } from "./AppText";
 import type { Action } from "./Button";
 
 const TOAST_DURATION_MS = 8000;
+/** A larger text would not fit between the header's buttons. */
+export const MAX_TOAST_FONT_SCALE = 1.5;
 
 interface Toast {
   message: string;
@@ -53,11 +56,12 @@ export function ToastProvider({ children }: { children: ReactNode }): ReactEleme
   );
 }
 
-/** Rendered by the focused Screen, above its footer and floating button. */
+/** Covers the title in the focused screen's header, which is the only area that never contains a control. */
 export function ToastOutlet(): ReactElement | null {
   const toast = useContext(CurrentToastContext);
   const { hideToast } = useToast();
-  if (!toast) {
+  const isFocused = useIsFocused();
+  if (!toast || !isFocused) {
     return null;
   }
 
@@ -67,21 +71,21 @@ export function ToastOutlet(): ReactElement | null {
   }
 
   return (
-    <View
-      role="status"
-      pointerEvents={toast.action ? "auto" : "none"}
-      className="w-full max-w-xl flex-row items-center self-center rounded-control bg-foreground"
-    >
-      <AppText color="page" className="flex-1 px-4 py-3">
-        {toast.message}
-      </AppText>
-      {toast.action && (
-        <Pressable role="button" onPress={runAction} className="min-h-12 justify-center px-4 active:opacity-70">
-          <AppText variant="strong" color="primary-tint">
-            {toast.action.label}
+    <View className="absolute inset-0 justify-center bg-page py-0.5">
+      <View role="status" className="max-h-full min-h-12 max-w-xl flex-row rounded-control bg-foreground">
+        <ScrollView persistentScrollbar tabIndex={0} contentContainerClassName="grow justify-center px-3">
+          <AppText variant="caption" color="page" maxFontSizeMultiplier={MAX_TOAST_FONT_SCALE}>
+            {toast.message}
           </AppText>
-        </Pressable>
-      )}
+        </ScrollView>
+        {toast.action && (
+          <Pressable role="button" onPress={runAction} className="min-w-12 justify-center pr-3 active:opacity-70">
+            <AppText variant="label" color="primary-tint" maxFontSizeMultiplier={MAX_TOAST_FONT_SCALE}>
+              {toast.action.label}
+            </AppText>
+          </Pressable>
+        )}
+      </View>
     </View>
   );
 }

@@ -35,6 +35,5 @@ export const browserDeviceAdapters: DeviceAdapters = {
   setDocumentLanguage(locale) {
     document.documentElement.lang = locale;
   },
-  needsCustomBackButton: true,
   DateTimeInput: BrowserDateTimeInput,
 };

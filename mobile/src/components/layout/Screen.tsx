@@ -1,22 +1,24 @@
 import { useBottomTabBarHeight } from "@react-navigation/bottom-tabs";
-import { useIsFocused, useNavigation } from "@react-navigation/native";
-import { createContext, useContext, useLayoutEffect, type ReactElement, type ReactNode } from "react";
+import { useNavigation } from "@react-navigation/native";
+import { createContext, useContext, useLayoutEffect, useState, type ReactElement, type ReactNode } from "react";
 import { View } from "react-native";
 import { KeyboardStickyView } from "react-native-keyboard-controller";
 import { SCROLLBAR_CLASSES } from "../../theme/scrollbar";
+import { useCooldown } from "../../utils/useCooldown";
 import { Button, type Action } from "../Button";
 import type { IconName } from "../Icon";
-import { ToastOutlet } from "../Toast";
 import { useScreenInsets } from "./useScreenInsets";
 
-const FLOATING_BUTTON_STYLE = { boxShadow: "0 4px 12px rgba(0, 0, 0, 0.25)" };
+/** Longer than the interval between two taps down a list. */
+const TOUCH_IDLE_TIMEOUT_MS = 1500;
 
-/** Content that every screen shows below its header. */
+/** Content that every screen shows below its header. Its height does not change while the user is tapping. */
 export const ScreenBannerContext = createContext<ReactNode>(null);
 
 interface ScreenProps {
   title: string;
   headerRight?: ReactNode;
+  /** The screen's main button. It has its own space below the content, so it covers nothing. */
   floatingAction?: (Action & { icon?: IconName }) | false;
   /** Fixed below the content, within reach of the thumb. */
   footer?: ReactNode;
@@ -36,10 +38,11 @@ export function Screen({
   children,
 }: ScreenProps): ReactElement {
   const navigation = useNavigation();
-  const isFocused = useIsFocused();
   const insets = useScreenInsets();
   const tabBarHeight = useBottomTabBarHeight();
   const banner = useContext(ScreenBannerContext);
+  const [bannerHeight, setBannerHeight] = useState(0);
+  const touchCooldown = useCooldown(TOUCH_IDLE_TIMEOUT_MS);
 
   useLayoutEffect(() => {
     navigation.setOptions({ title, headerRight: headerRight ? () => headerRight : undefined });
@@ -49,23 +52,23 @@ export function Screen({
     <View
       className={`flex-1 bg-page ${SCROLLBAR_CLASSES}`}
       style={{ paddingLeft: insets.left, paddingRight: insets.right, paddingBottom: insets.bottom }}
+      onTouchStart={touchCooldown.startCooldown}
+      onTouchEnd={touchCooldown.startCooldown}
     >
-      {banner}
-      <View className="flex-1">
-        {children}
-        <View pointerEvents="box-none" className="absolute inset-x-4 bottom-4 gap-2">
-          {isFocused && <ToastOutlet />}
-          {floatingAction && (
-            <View className="max-w-full self-end rounded-control" style={FLOATING_BUTTON_STYLE}>
-              <Button isLarge icon="add" {...floatingAction} />
-            </View>
-          )}
-        </View>
+      <View
+        style={{ height: touchCooldown.isActive ? bannerHeight : "auto", overflow: "hidden" }}
+        onLayout={(event) => setBannerHeight(event.nativeEvent.layout.height)}
+      >
+        {banner}
       </View>
-      {Boolean(footer) && (
+      <View className="flex-1">{children}</View>
+      {Boolean(footer || floatingAction) && (
         <KeyboardStickyView enabled={isFooterSticky} offset={{ opened: tabBarHeight + insets.bottom }}>
           <View className="border-t border-divider bg-card p-3">
-            <View className="w-full max-w-3xl gap-2 self-center">{footer}</View>
+            <View className="w-full max-w-3xl gap-2 self-center">
+              {footer}
+              {floatingAction && <Button isLarge icon="add" {...floatingAction} />}
+            </View>
           </View>
         </KeyboardStickyView>
       )}

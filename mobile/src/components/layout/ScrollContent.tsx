@@ -26,7 +26,7 @@ export function ScrollContent({ onRefresh, isWide = false, ref, children }: Scro
       keyboardShouldPersistTaps="handled"
       refreshControl={onRefresh && <RefreshControl {...refreshProps} />}
     >
-      <View className={`w-full gap-4 self-center px-4 pb-24 pt-2 ${isWide ? "max-w-6xl" : "max-w-2xl"}`}>
+      <View className={`w-full gap-4 self-center px-4 pb-6 pt-2 ${isWide ? "max-w-6xl" : "max-w-2xl"}`}>
         {children}
       </View>
     </KeyboardAwareScrollView>

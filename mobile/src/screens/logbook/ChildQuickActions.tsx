@@ -5,6 +5,7 @@ import { View } from "react-native";
 import { useLogbookWriter } from "../../api/logbook/outbox";
 import type { Action } from "../../components/Button";
 import { useToast } from "../../components/Toast";
+import { useDoubleTapGuard } from "../../utils/useDoubleTapGuard";
 import type { ItemDraft } from "./ItemSheet";
 import { QuickButton } from "./QuickButton";
 import { isOpenRange, type SectionState } from "./sectionState";
@@ -22,12 +23,13 @@ export function ChildQuickActions({ versionedSection, state, onOpenDraft }: Chil
   const { showError } = useToast();
   const { saveItem } = useLogbookWriter();
   const { buildNewItem, buildItemWithValue, buildEndedItem } = useItemBuilder();
+  const { isBlocked, runAction } = useDoubleTapGuard();
   const { section } = versionedSection;
   const { child, currentItem } = state;
   const childName = getFullName(child);
 
   function recordItem(item: LogbookItem): void {
-    saveItem(item, childName).catch(showError);
+    runAction(() => saveItem(item, childName).catch(showError));
   }
 
   function openDraft(): void {
@@ -65,7 +67,7 @@ export function ChildQuickActions({ versionedSection, state, onOpenDraft }: Chil
   return (
     <View className="flex-row flex-wrap gap-1.5">
       {listActions().map((action) => (
-        <QuickButton key={action.label} {...action} targetName={childName} />
+        <QuickButton key={action.label} {...action} targetName={childName} isDisabled={isBlocked} />
       ))}
     </View>
   );
