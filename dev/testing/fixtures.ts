@@ -5,6 +5,7 @@ import {
   type Child,
   type ChildContact,
   type CreateAttendanceEventInput,
+  type ReplayFields,
   type CreateChildContactInput,
   type CreateChildInput,
   type CreateGroupInput,
@@ -123,7 +124,7 @@ export function createChildContact(
 /** Records an arrival at 08:00 unless `input` specifies another type or time. */
 export function createAttendanceEvent(
   staffClient: TestClient,
-  input: InputWith<CreateAttendanceEventInput, "childId">,
+  input: InputWith<CreateAttendanceEventInput & ReplayFields, "childId">,
 ): Promise<AttendanceEvent> {
   return getSuccessBody(
     staffClient.post("/attendance").send({ type: "arrival", at: buildTestInstant("08:00"), ...input }),

@@ -6,21 +6,15 @@ import * as attendanceService from "../services/attendance/attendanceService";
 import * as overrideRequestService from "../services/attendance/overrideRequestService";
 import * as pickupAttemptService from "../services/attendance/pickupAttemptService";
 import * as rosterService from "../services/attendance/rosterService";
-import { runIdempotentTransaction } from "../services/operations/idempotencyService";
 import type { Controllers } from "./controller";
 
 export const attendanceController: Controllers<typeof attendanceEndpoints> = {
   getAttendanceHistory: (context, { query }) => rosterService.getAttendanceHistory(context, query),
   recordEvent: (context, { body }) =>
-    pickupAttemptService.runWithAttemptReport(context, body, () =>
-      runIdempotentTransaction(context, (transactionContext) =>
-        attendanceService.recordEvent(transactionContext, { ...body, recordedOffline: Boolean(context.replay) }),
-      ),
-    ),
-  correctEvent: (context, { params, body }) =>
-    attendanceCorrectionService.correctEvent(context, params.id, { ...body, recordedOffline: Boolean(context.replay) }),
-  cancelEvent: (context, { params, body }) =>
-    attendanceCorrectionService.cancelEvent(context, params.id, { ...body, recordedOffline: Boolean(context.replay) }),
+    pickupAttemptService.runWithAttemptReport(context, body, () => attendanceService.recordEvent(context, body)),
+  correctEvent: (context, { params, body }) => attendanceCorrectionService.correctEvent(context, params.id, body),
+  cancelEvent: (context, { params, body }) => attendanceCorrectionService.cancelEvent(context, params.id, body),
+  confirmArrival: (context, { params }) => attendanceCorrectionService.confirmArrival(context, params.id),
   createOverrideRequest: (context, { body }, { request }) =>
     pickupAttemptService.runWithAttemptReport(context, body, () =>
       runWriteTransaction(request, (transactionContext) =>

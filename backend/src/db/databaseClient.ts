@@ -5,6 +5,8 @@ const MAX_PREPARED_STATEMENT_COUNT = 1000;
 
 /** Runs parameterized statements. Result column names are converted from snake_case to camelCase. */
 export interface DatabaseClient {
+  /** False when each statement commits by itself. */
+  isTransaction: boolean;
   queryRows<Row>(statement: Sql): Promise<Row[]>;
   queryOptionalRow<Row>(statement: Sql): Promise<Row | null>;
   /** For a statement that always returns a row, such as `INSERT ... RETURNING`. */
@@ -42,7 +44,7 @@ function buildRow<Row>(keys: string[], values: unknown[]): Row {
   return row as Row;
 }
 
-export function createDatabaseClient(connection: Pool | PoolClient): DatabaseClient {
+export function createDatabaseClient(connection: Pool | PoolClient, isTransaction = false): DatabaseClient {
   async function queryRows<Row>({ text, values }: Sql): Promise<Row[]> {
     const result = await connection.query({ name: getStatementName(text), text, values, rowMode: "array" });
     const keys = result.fields.map((field) => getPropertyName(field.name));
@@ -50,6 +52,7 @@ export function createDatabaseClient(connection: Pool | PoolClient): DatabaseCli
   }
 
   return {
+    isTransaction,
     queryRows,
     async queryOptionalRow<Row>(statement: Sql) {
       const [row] = await queryRows<Row>(statement);
@@ -76,7 +79,7 @@ export async function runTransaction<Result>(
   let rollbackError: Error | undefined;
   try {
     await connection.query("BEGIN");
-    const result = await operation(createDatabaseClient(connection));
+    const result = await operation(createDatabaseClient(connection, true));
     await connection.query("COMMIT");
     return result;
   } catch (error) {

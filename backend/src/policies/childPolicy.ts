@@ -14,13 +14,23 @@ export interface ChildWriteOptions {
   /** Lets a guardian write after the child's last enrolled day. Staff need no option. */
   allowDeparted?: boolean;
   allowErased?: boolean;
-  /** Access on this date is sufficient, as is access today. */
-  accessDate?: string;
 }
 
 /** For a read. Throws NOT_FOUND unless the actor has access to the child today. */
 export async function assertChildAccess(context: PolicyContext, childId: string): Promise<void> {
   assertFound(await accessRepository.findChildAccess(context.db, context, childId), "Child", childId);
+}
+
+/** The checks that apply to every role. `child` is null when the actor has no access to it. */
+export function assertChildWritable<State extends { erasedAt: string | null }>(
+  child: State | null,
+  childId: string,
+  options: ChildWriteOptions = {},
+): asserts child is State {
+  assertFound(child, "Child", childId);
+  if (child.erasedAt && !options.allowErased) {
+    throw new DomainError("CHILD_ERASED", `Child id=${childId} has erasedAt=${child.erasedAt}`);
+  }
 }
 
 /** lockChildForWrite for several children, in two statements. */
@@ -31,13 +41,10 @@ export async function lockChildrenForWrite(
 ): Promise<void> {
   const { db, actor } = context;
   await childRepository.lockChildren(db, actor.facilityId, childIds);
-  const children = await retentionRepository.listAccessibleChildStates(db, context, childIds, options.accessDate);
+  const children = await retentionRepository.listAccessibleChildStates(db, context, childIds);
   for (const childId of childIds) {
     const child = children.find(({ id }) => isSameUuid(id, childId)) ?? null;
-    assertFound(child, "Child", childId);
-    if (child.erasedAt && !options.allowErased) {
-      throw new DomainError("CHILD_ERASED", `Child id=${childId} has erasedAt=${child.erasedAt}`);
-    }
+    assertChildWritable(child, childId, options);
     if (child.hasLeft && !isStaff(actor) && !options.allowDeparted) {
       throw new DomainError("CHILD_LEFT", `Child id=${childId} has left, and is read-only for role=${actor.role}`);
     }

@@ -16,6 +16,7 @@ export function redactRosterChild(child: RosterChild): RosterChild {
     ...child,
     pickupRules: { listedPeople: [], restrictions: [] },
     emergencyContacts: [],
+    unconfirmedArrivalId: null,
     overrideRequest: null,
   };
 }

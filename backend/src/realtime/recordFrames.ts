@@ -2,7 +2,6 @@ import type { ServerFrame } from "@nidelle/contracts";
 import * as messageService from "../services/messages/messageService";
 import * as presenceService from "../services/messages/presenceService";
 import type { RecordReference } from "../services/operations/realtimeService";
-import * as rosterService from "../services/attendance/rosterService";
 import type { SystemContext } from "../services/serviceContext";
 import * as notificationService from "../services/notifications/notificationService";
 
@@ -23,9 +22,5 @@ export async function loadRecordFrame(
     }
     case "presence":
       return { type, payload: await presenceService.loadPresenceFramePayload(context, recordId) };
-    case "attendance.event": {
-      const payload = await rosterService.loadAttendanceFramePayload(context, recordId);
-      return payload && { type, payload };
-    }
   }
 }

@@ -1,4 +1,8 @@
-import { createOverrideRequest, createUnmatchedDeparture } from "@nidelle/dev/testing/attendanceFixtures";
+import {
+  createOverrideRequest,
+  createUnconfirmedArrival,
+  createUnmatchedDeparture,
+} from "@nidelle/dev/testing/attendanceFixtures";
 import { buildTestInstant, createAttendanceEvent } from "@nidelle/dev/testing/fixtures";
 import { CHILD_LIST, CHILD_RECORD, MANAGER_LIST, MANAGER_RECORD, STAFF_CHILD_RECORD } from "./outcomes";
 
@@ -30,6 +34,11 @@ export const accessCases = [
       params: await createAttendanceEvent(educatorClient, { childId: child.id }),
       body: {},
     }),
+  },
+  {
+    route: "POST /attendance/:id/confirm",
+    expected: STAFF_CHILD_RECORD,
+    buildRequest: async (fixture) => ({ params: await createUnconfirmedArrival(fixture) }),
   },
   {
     route: "GET /attendance-conflicts",

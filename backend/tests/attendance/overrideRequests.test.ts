@@ -76,6 +76,41 @@ describe("override requests", () => {
   });
 });
 
+describe("the time of an overridden departure", () => {
+  async function requestOverride(at) {
+    const fixture = await createPresentChild(server);
+    const body = { childId: fixture.child.id, pickupName: "Paul Girard", at };
+    return { ...fixture, response: await fixture.educatorClient.post("/override-requests").send(body) };
+  }
+
+  it.each([
+    ["the educator's", buildTestInstant("08:45"), buildTestInstant("08:45")],
+    ["the approval's by default", undefined, buildTestInstant("10:15")],
+  ])("is %s", async (_description, at, expectedDepartureAt) => {
+    const { managerClient, child, response } = await requestOverride(at);
+    await server.setCurrentTime(buildTestInstant("10:15"));
+
+    await managerClient.patch(`/override-requests/${response.body.id}`).send(APPROVAL).set("Idempotency-Key", "key-1");
+
+    const { visits } = (await managerClient.get("/attendance").query({ childId: child.id })).body;
+    expect(visits).toMatchObject([{ departureAt: expectedDepartureAt }]);
+  });
+
+  it("is in the manager's notification", async () => {
+    const { managerClient } = await requestOverride(buildTestInstant("08:45"));
+
+    expect((await listNotifications(managerClient))[0].body).toContain("8:45");
+  });
+
+  it.each([
+    ["DEPARTURE_BEFORE_ARRIVAL", buildTestInstant("07:45")],
+    ["TIME_IN_FUTURE", buildTestInstant("10:45")],
+    ["PAST_DAY_LOCKED", buildTestInstant("08:45", "2027-03-09")],
+  ])("returns %s for at=%s", async (expectedCode, at) => {
+    expectError((await requestOverride(at)).response, 422, expectedCode);
+  });
+});
+
 describe("attempt by a restricted person", () => {
   it.each([
     ["/attendance", { type: "departure", at: TEST_START_INSTANT }],

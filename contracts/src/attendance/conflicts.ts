@@ -8,6 +8,7 @@ export const ATTENDANCE_CONFLICT_KINDS = [
   "restricted_pickup",
   "signed_period",
   "not_enrolled",
+  "unconfirmed_presence",
 ] as const;
 export type AttendanceConflictKind = (typeof ATTENDANCE_CONFLICT_KINDS)[number];
 

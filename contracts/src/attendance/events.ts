@@ -19,9 +19,13 @@ export const createAttendanceEventSchema = z
     pickupName: nameSchema.optional(),
     /** The room of an arrival (default: the child's group), or the destination of a transfer. */
     groupId: z.uuid().optional(),
+    /**
+     * For an arrival: the day's last departure that the device showed, or null for none. It distinguishes a return
+     * from a late duplicate. The default of a live request is the last stored departure.
+     */
+    knownDepartureAt: instantSchema.nullish(),
     overrideReason: reasonSchema.optional(),
     correctionReason: reasonSchema.optional(),
-    recordedOffline: z.boolean().optional(),
   })
   .refine((event) => event.type !== "departure" || event.pickupName !== undefined, {
     path: ["pickupName"],
@@ -34,8 +38,12 @@ export const createAttendanceEventSchema = z
 export type CreateAttendanceEventInput = z.infer<typeof createAttendanceEventSchema>;
 
 export const cancelAttendanceEventSchema = z.strictObject({
+  /**
+   * The event's duplicates that the device showed, which are superseded with it. The default is all of them for a live
+   * request, and none for a replay.
+   */
+  duplicateIds: z.array(z.uuid()).optional(),
   correctionReason: reasonSchema.optional(),
-  recordedOffline: z.boolean().optional(),
 });
 export type CancelAttendanceEventInput = z.infer<typeof cancelAttendanceEventSchema>;
 
@@ -67,6 +75,9 @@ export const attendanceEventSchema = attendanceEventSummarySchema.extend({
   byUserName: z.string(),
   receivedAt: instantSchema,
   recordedOffline: z.boolean(),
+  knownDepartureAt: instantSchema.nullable(),
+  /** Set when another event records the same arrival or departure. It is derived from the day's events. */
+  duplicateOfId: z.uuid().nullable(),
   overrideReason: z.string().nullable(),
   correctionReason: z.string().nullable(),
   /** Set once the event is corrected or cancelled. It then stays in the history and has no other effect. */

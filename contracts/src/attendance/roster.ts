@@ -1,6 +1,7 @@
 import { z } from "zod";
 import { absenceSummarySchema } from "../absences/absences";
 import { closureSchema } from "../absences/closures";
+import { isDateInPeriod } from "../absences/datePeriod";
 import { coversDate, enrollmentSchema, enrollmentTermsSchema, type EnrollmentTerms } from "../children/enrollments";
 import { dateSchema } from "../common";
 import { groupSchema } from "../facility/groups";
@@ -23,6 +24,8 @@ const rosterChildSchema = enrollmentTermsSchema.extend({
   laterEnrollments: z.array(enrollmentSchema),
   /** The day's events, without the superseded ones. */
   events: z.array(attendanceEventSummarySchema),
+  /** The arrival for which staff must say whether the child is there. Null for a guardian. */
+  unconfirmedArrivalId: z.uuid().nullable(),
   /** Requested and approved absences, in date order. */
   absences: z.array(absenceSummarySchema),
   /** Both lists are empty for a guardian. */
@@ -34,10 +37,16 @@ const rosterChildSchema = enrollmentTermsSchema.extend({
 });
 export type RosterChild = z.infer<typeof rosterChildSchema>;
 
+const rosterGroupSchema = groupSchema.extend({
+  /** When an educator is assigned to the group; a permanent assignment has null dates. Null for the other roles. */
+  assignedPeriods: z.array(z.object({ from: dateSchema.nullable(), to: dateSchema.nullable() })).nullable(),
+});
+export type RosterGroup = z.infer<typeof rosterGroupSchema>;
+
 /** The children in the caller's scope on `date`, with all the data that recording attendance requires. */
 export const rosterSchema = z.object({
   date: dateSchema,
-  groups: z.array(groupSchema),
+  groups: z.array(rosterGroupSchema),
   closures: z.array(closureSchema),
   children: z.array(rosterChildSchema),
 });
@@ -58,18 +67,36 @@ function findEnrollmentTerms(child: RosterChild, date: string): EnrollmentTerms 
     : child.laterEnrollments.find((enrollment) => coversDate(enrollment, date));
 }
 
-/** Derives the roster of a later `date` from a cached one: no events, and the enrollment terms of that day. */
+function isGroupInScope({ groups }: Roster, groupId: string, date: string): boolean {
+  const periods = groups.find(({ id }) => id === groupId)?.assignedPeriods;
+  return !periods || periods.some(({ from, to }) => isDateInPeriod(date, { from: from ?? date, to: to ?? date }));
+}
+
+/**
+ * Derives the roster of a later `date` from a cached one: no events, the enrollment terms of that day, and only the
+ * children of the groups to which an educator is assigned on that day.
+ */
 export function advanceRoster(roster: Roster, date: string): Roster {
   if (date <= roster.date) {
     return roster;
   }
   const children = roster.children.flatMap((child) => {
     const terms = findEnrollmentTerms(child, date);
-    if (!terms) {
+    if (!terms || !isGroupInScope(roster, terms.groupId, date)) {
       return [];
     }
     const { groupId, schedule, expectedArrivalTime } = terms;
-    return [{ ...child, groupId, schedule, expectedArrivalTime, events: [], overrideRequest: null }];
+    return [
+      {
+        ...child,
+        groupId,
+        schedule,
+        expectedArrivalTime,
+        events: [],
+        unconfirmedArrivalId: null,
+        overrideRequest: null,
+      },
+    ];
   });
   return { ...roster, date, children };
 }

@@ -28,7 +28,7 @@ export const AUDIT_ACTIONS_BY_CATEGORY = {
     ...defineActions("user", ["entry_submitted"]),
   ],
   corrections: [
-    ...defineActions("attendance", ["corrected", "cancelled"]),
+    ...defineActions("attendance", ["corrected", "cancelled", "confirmed"]),
     ...defineActions("attendance_conflict", ["resolved"]),
     ...defineActions("conflict", ["resolved"]),
     ...defineActions("medication_dose", ["cancelled"]),

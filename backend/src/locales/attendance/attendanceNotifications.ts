@@ -42,13 +42,27 @@ export function buildPickupAttemptText(
   }[locale.language];
 }
 
-export function buildOverrideRequestText({ language }: RecipientLocale, request: OverrideRequest): NotificationText {
-  const { authorName, pickupName } = request;
-  const childName = getFullName(request);
+export function buildPresenceQuestionText({ language }: RecipientLocale, childName: string): NotificationText {
   return {
-    fr: { title: "Départ à autoriser", body: `${authorName} demande si ${childName} peut partir avec ${pickupName}.` },
-    en: { title: "Departure to allow", body: `${authorName} asks if ${childName} may leave with ${pickupName}.` },
+    fr: {
+      title: `${childName} est bien ici ?`,
+      body: "Un appareil a noté son départ, un autre son arrivée. Vérifiez tout de suite et répondez.",
+    },
+    en: {
+      title: `Is ${childName} here?`,
+      body: "One device recorded a departure, and another an arrival. Check now, then answer.",
+    },
   }[language];
+}
+
+export function buildOverrideRequestText(locale: RecipientLocale, request: OverrideRequest): NotificationText {
+  const { authorName, pickupName, at } = request;
+  const childName = getFullName(request);
+  const pickup = at ? `${pickupName} (${locale.formatTime(at)})` : pickupName;
+  return {
+    fr: { title: "Départ à autoriser", body: `${authorName} demande si ${childName} peut partir avec ${pickup}.` },
+    en: { title: "Departure to allow", body: `${authorName} asks if ${childName} may leave with ${pickup}.` },
+  }[locale.language];
 }
 
 export function buildOverrideDecisionText({ language }: RecipientLocale, request: OverrideRequest): NotificationText {

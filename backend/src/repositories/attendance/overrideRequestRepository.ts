@@ -1,5 +1,5 @@
 import type { CreateOverrideRequestInput, OverrideRequest, OverrideRequestStatus } from "@nidelle/contracts";
-import sql from "sql-template-tag";
+import sql, { type Sql } from "sql-template-tag";
 import type { DatabaseClient } from "../../db/databaseClient";
 import { selectAccessibleChildIds, type AccessScope } from "../children/accessRepository";
 import type { ChildDayKey } from "./attendanceRepository";
@@ -11,7 +11,7 @@ interface NewOverrideRequest extends CreateOverrideRequestInput, ChildDayKey {
 }
 
 const REQUEST_COLUMNS = sql`
-  id, child_id, date, pickup_name, status, author_id, created_at,
+  id, child_id, date, at, pickup_name, status, author_id, created_at,
   (SELECT first_name FROM children WHERE children.id = child_id),
   (SELECT last_name FROM children WHERE children.id = child_id),
   (SELECT name FROM users WHERE users.id = author_id) AS author_name`;
@@ -28,9 +28,9 @@ export function findRequest(
 
 export function insertRequest(db: DatabaseClient, request: NewOverrideRequest): Promise<OverrideRequest> {
   return db.queryRow(sql`
-    INSERT INTO override_requests (facility_id, child_id, date, pickup_name, status, author_id, created_at)
+    INSERT INTO override_requests (facility_id, child_id, date, pickup_name, status, author_id, created_at, at)
     VALUES (${request.facilityId}, ${request.childId}, ${request.date}, ${request.pickupName}, 'pending',
-      ${request.authorId}, ${request.createdAt})
+      ${request.authorId}, ${request.createdAt}, ${request.at ?? null})
     RETURNING ${REQUEST_COLUMNS}`);
 }
 
@@ -42,8 +42,12 @@ export async function updateStatus(
   await db.executeStatement(sql`UPDATE override_requests SET status = ${status} WHERE id = ${requestId}`);
 }
 
-export async function cancelPendingRequest(db: DatabaseClient, { childId, date }: ChildDayKey): Promise<void> {
-  await db.executeStatement(sql`
+export function buildRequestCancellation({ childId, date }: ChildDayKey, condition: Sql = sql`true`): Sql {
+  return sql`
     UPDATE override_requests SET status = 'cancelled'
-    WHERE child_id = ${childId} AND date = ${date} AND status = 'pending'`);
+    WHERE child_id = ${childId} AND date = ${date} AND status = 'pending' AND ${condition}`;
+}
+
+export function cancelPendingRequest(db: DatabaseClient, dayKey: ChildDayKey): Promise<void> {
+  return db.executeStatement(buildRequestCancellation(dayKey));
 }

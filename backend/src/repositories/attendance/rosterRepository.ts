@@ -1,16 +1,23 @@
-import type { DatePeriod, PickupRules, RosterChild } from "@nidelle/contracts";
-import sql from "sql-template-tag";
+import type { DatePeriod, RosterChild, RosterGroup } from "@nidelle/contracts";
+import sql, { type Sql } from "sql-template-tag";
 import type { DatabaseClient } from "../../db/databaseClient";
 import { selectAbsenceSummaries } from "../absences/absenceRepository";
 import { selectAccessibleChildIds, type AccessScope } from "../children/accessRepository";
+import { selectVisibleGroups } from "../facility/groupRepository";
 
 export const ENROLLMENT_JSON = sql`json_build_object(
   'groupId', group_id, 'startDate', start_date, 'endDate', end_date, 'schedule', schedule,
   'expectedArrivalTime', to_char(expected_arrival_time, 'HH24:MI'))`;
 
-export const EVENT_SUMMARY_JSON = sql`json_build_object(
-  'id', id, 'type', type, 'at', to_char(at AT TIME ZONE 'UTC', 'YYYY-MM-DD"T"HH24:MI:SS.MS"Z"'),
-  'groupId', group_id, 'pickupName', pickup_name)`;
+/** Formats a timestamptz inside JSON as the pool's type parser formats a column. */
+export function buildInstantText(column: Sql): Sql {
+  return sql`to_char(${column} AT TIME ZONE 'UTC', 'YYYY-MM-DD"T"HH24:MI:SS.MS"Z"')`;
+}
+
+export const EVENT_SUMMARY_FIELDS = sql`
+  'id', id, 'type', type, 'at', ${buildInstantText(sql`at`)}, 'groupId', group_id, 'pickupName', pickup_name`;
+
+export const EVENT_SUMMARY_JSON = sql`json_build_object(${EVENT_SUMMARY_FIELDS})`;
 
 /** The RosterContact list of the `children` row in the enclosing query. */
 const EMERGENCY_CONTACTS_JSON = sql`to_json(ARRAY(
@@ -22,7 +29,7 @@ const EMERGENCY_CONTACTS_JSON = sql`to_json(ARRAY(
     WHERE child_id = children.id AND is_emergency_contact ORDER BY name)))`;
 
 /** The PickupRules of the `children` row in the enclosing query. */
-const PICKUP_RULES_JSON = sql`json_build_object(
+export const PICKUP_RULES_JSON = sql`json_build_object(
   'listedPeople', ARRAY(
     (SELECT json_build_object('name', users.name, 'relation', relation)
       FROM guardianships JOIN users ON users.id = guardianships.user_id
@@ -35,10 +42,13 @@ const PICKUP_RULES_JSON = sql`json_build_object(
     FROM pickup_restrictions AS restrictions LEFT JOIN users ON users.id = restrictions.user_id
     WHERE child_id = children.id ORDER BY restrictions.name))`;
 
-export async function getPickupRules(db: DatabaseClient, childId: string): Promise<PickupRules> {
-  const { pickupRules } = await db.queryRow<{ pickupRules: PickupRules }>(sql`
-    SELECT ${PICKUP_RULES_JSON} AS pickup_rules FROM children WHERE id = ${childId}`);
-  return pickupRules;
+export function listRosterGroups(db: DatabaseClient, scope: AccessScope): Promise<RosterGroup[]> {
+  const assignedPeriods = sql`to_json(ARRAY(
+    SELECT json_build_object('from', start_date, 'to', end_date) FROM staff_assignments
+    WHERE user_id = ${scope.actor.id} AND group_id = groups.id AND (end_date IS NULL OR end_date >= ${scope.today})))`;
+  return db.queryRows(sql`
+    SELECT *, ${scope.actor.role === "educator" ? assignedPeriods : sql`NULL`} AS assigned_periods
+    FROM (${selectVisibleGroups(scope)}) AS groups ORDER BY name, id`);
 }
 
 /** Returns the children who are enrolled today, and any child who is present although no longer enrolled. */
@@ -50,6 +60,7 @@ export function listRosterChildren(
   return db.queryRows(sql`
     SELECT children.id, children.first_name, children.last_name,
       enrollment.group_id, enrollment.schedule, enrollment.expected_arrival_time, enrollment.end_date,
+      open_visits.unconfirmed_arrival_id,
       ${PICKUP_RULES_JSON} AS pickup_rules,
       ${EMERGENCY_CONTACTS_JSON} AS emergency_contacts,
       ${selectAbsenceSummaries(absencePeriod)} AS absences,

@@ -58,14 +58,20 @@ export async function getChildFirstName(db: DatabaseClient, childId: string): Pr
   return firstName;
 }
 
+/** Locks the children that match `condition`. An attendance write that read an earlier revision then runs again. */
+export function buildRevisionIncrement(condition: Sql): Sql {
+  return sql`UPDATE children SET revision = revision + 1 WHERE ${condition} RETURNING id`;
+}
+
 /**
  * Locks in id order, which prevents a deadlock between two calls. Read the children's state in a later statement, which
  * takes a new snapshot.
  */
 export async function lockChildren(db: DatabaseClient, facilityId: string, childIds: string[]): Promise<void> {
-  await db.executeStatement(sql`
-    SELECT FROM children WHERE facility_id = ${facilityId} AND id = ANY(${buildUuidArray(childIds)})
-    ORDER BY id FOR NO KEY UPDATE`);
+  const lockedIds = sql`
+    SELECT id FROM children WHERE facility_id = ${facilityId} AND id = ANY(${buildUuidArray(childIds)})
+    ORDER BY id FOR NO KEY UPDATE`;
+  await db.executeStatement(buildRevisionIncrement(sql`id = ANY(ARRAY(${lockedIds}))`));
 }
 
 export async function insertChildren(db: DatabaseClient, facilityId: string, children: NewChild[]): Promise<void> {

@@ -14,7 +14,7 @@ export interface CapacityHistory {
 export const GROUP_COLUMNS = sql`id, facility_id, name, room, capacity, version`;
 
 /** Staff see every group, because any room can be a transfer destination. A guardian sees their children's. */
-function selectVisibleGroups(scope: AccessScope): Sql {
+export function selectVisibleGroups(scope: AccessScope): Sql {
   const guardianCondition = sql`AND id IN (
     SELECT group_id FROM enrollments WHERE child_id IN (${selectAccessibleChildIds(scope)})
     UNION ALL

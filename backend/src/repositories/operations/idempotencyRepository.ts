@@ -1,10 +1,15 @@
-import sql from "sql-template-tag";
+import sql, { type Sql } from "sql-template-tag";
 import type { DatabaseClient } from "../../db/databaseClient";
 
 export interface IdempotencyKey {
   userId: string;
   key: string;
   requestHash: string;
+}
+
+export interface StoredResponse<Result> {
+  requestHash: string;
+  response: Result;
 }
 
 /** Returns false when the key exists. Blocks while another transaction holds an uncommitted insert of it. */
@@ -21,12 +26,29 @@ export async function claimKey(
   return row !== null;
 }
 
-export function getStoredResponse<Result>(
+export function selectStoredResponse({ userId, key }: IdempotencyKey): Sql {
+  return sql`
+    SELECT json_build_object('requestHash', request_hash, 'response', response) AS stored_response
+    FROM idempotency_keys WHERE user_id = ${userId} AND key = ${key}`;
+}
+
+export async function getStoredResponse<Result>(
   db: DatabaseClient,
-  { userId, key }: IdempotencyKey,
-): Promise<{ requestHash: string; response: Result }> {
-  return db.queryRow(sql`
-    SELECT request_hash, response FROM idempotency_keys WHERE user_id = ${userId} AND key = ${key}`);
+  key: IdempotencyKey,
+): Promise<StoredResponse<Result>> {
+  return (await db.queryRow<{ storedResponse: StoredResponse<Result> }>(selectStoredResponse(key))).storedResponse;
+}
+
+/** Stores the key with its response, for a write of one statement. An existing key is a unique violation. */
+export function buildResponseInsertion(
+  { userId, key, requestHash }: IdempotencyKey,
+  response: unknown,
+  createdAt: Date,
+  condition: Sql,
+): Sql {
+  return sql`
+    INSERT INTO idempotency_keys (user_id, key, request_hash, response, created_at)
+    SELECT ${userId}, ${key}, ${requestHash}, ${JSON.stringify(response)}, ${createdAt} WHERE ${condition}`;
 }
 
 export async function storeResponse(

@@ -54,10 +54,13 @@ export async function listRecipientSessionIds(
 }
 
 /** PostgreSQL delivers `payloads` (7,999 bytes each at most) in order to every instance when the transaction commits. */
-export async function notifyInstances(db: DatabaseClient, payloads: object[]): Promise<void> {
-  if (payloads.length === 0) {
-    return;
-  }
+export function selectInstanceNotifications(payloads: object[]): Sql {
   const texts = payloads.map((payload) => JSON.stringify(payload));
-  await db.executeStatement(sql`SELECT pg_notify(${REALTIME_CHANNEL}, unnest(${texts}::text[]))`);
+  return sql`SELECT pg_notify(${REALTIME_CHANNEL}, unnest(${texts}::text[]))`;
+}
+
+export async function notifyInstances(db: DatabaseClient, payloads: object[]): Promise<void> {
+  if (payloads.length > 0) {
+    await db.executeStatement(selectInstanceNotifications(payloads));
+  }
 }

@@ -14,7 +14,7 @@ export function listMealChecks(db: DatabaseClient, childId: string): Promise<obj
 
 export function listOverrideRequests(db: DatabaseClient, childId: string): Promise<object[]> {
   return db.queryRows(sql`
-    SELECT id, date, pickup_name, status, author_id, created_at FROM override_requests
+    SELECT id, date, at, pickup_name, status, author_id, created_at FROM override_requests
     WHERE child_id = ${childId} ORDER BY sequence_number`);
 }
 

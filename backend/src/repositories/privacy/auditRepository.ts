@@ -11,7 +11,7 @@ import {
   type PageQuery,
   type User,
 } from "@nidelle/contracts";
-import sql, { empty } from "sql-template-tag";
+import sql, { empty, type Sql } from "sql-template-tag";
 import type { DatabaseClient } from "../../db/databaseClient";
 import { queryPage } from "../../db/pagination";
 import { buildUnnest } from "../../db/unnest";
@@ -62,17 +62,17 @@ const REASON = sql`
     WHEN 'medication_dose.cancelled' THEN (SELECT cancellation_reason FROM medication_doses WHERE id = events.record_id)
   END`;
 
-export async function insertAuditEvents(
-  db: DatabaseClient,
-  actor: User,
-  events: NewAuditEvent[],
-  at: Date,
-): Promise<void> {
+export function buildAuditInsertion(actor: User, events: NewAuditEvent[], at: Date, condition: Sql = sql`true`): Sql {
   const records = events.map((event) => ({ ...event, details: event.details ?? {} }));
-  await db.executeStatement(sql`
+  return sql`
     INSERT INTO audit_events (facility_id, actor_id, at, action, child_id, record_id, details)
     SELECT ${actor.facilityId}, ${actor.id}, ${at}, *
-    FROM ${buildUnnest(records, { action: "text", childId: "uuid", recordId: "uuid", details: "jsonb" })}`);
+    FROM ${buildUnnest(records, { action: "text", childId: "uuid", recordId: "uuid", details: "jsonb" })}
+    WHERE ${condition}`;
+}
+
+export function insertAuditEvents(db: DatabaseClient, actor: User, events: NewAuditEvent[], at: Date): Promise<void> {
+  return db.executeStatement(buildAuditInsertion(actor, events, at));
 }
 
 export function listAuditEvents(

@@ -1,6 +1,7 @@
 import { REGISTER_DOCUMENT_KINDS } from "@nidelle/contracts";
 import sql, { join, raw, type Sql } from "sql-template-tag";
 import type { DatabaseClient } from "../../db/databaseClient";
+import { buildRevisionIncrement } from "../children/childRepository";
 import { selectChildMediaIds } from "./archiveContentRepository";
 import { ERASED_TABLES, PROFILE_TABLES, RETAINED_TABLES } from "./childTables";
 
@@ -27,7 +28,9 @@ function buildDeletions(tables: string[], childId: string): Sql[] {
 
 /** Unlike lockChildren, this also blocks the insertion of any row that references the child. */
 export async function lockChildExclusively(db: DatabaseClient, childId: string): Promise<void> {
-  await db.executeStatement(sql`SELECT FROM children WHERE id = ${childId} FOR UPDATE`);
+  await db.executeStatement(
+    buildRevisionIncrement(sql`id = (SELECT id FROM children WHERE id = ${childId} FOR UPDATE)`),
+  );
 }
 
 export async function hasHistory(db: DatabaseClient, childId: string): Promise<boolean> {

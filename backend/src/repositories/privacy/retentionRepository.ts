@@ -1,5 +1,5 @@
 import { DEPARTURE_ACCESS_DAYS, type ChildRetention, type RetentionPolicy } from "@nidelle/contracts";
-import sql, { empty } from "sql-template-tag";
+import sql from "sql-template-tag";
 import type { DatabaseClient } from "../../db/databaseClient";
 import { buildUuidArray } from "../../db/unnest";
 import { selectAccessibleChildIds, type AccessScope } from "../children/accessRepository";
@@ -20,19 +20,16 @@ export function getChildRetention(db: DatabaseClient, childId: string, today: st
     FROM (${RETENTION_SELECTION}) AS retention WHERE id = ${childId}`);
 }
 
-/** Lists those of `childIds` to which the actor has access today or on `accessDate`. */
+/** Lists those of `childIds` to which the actor has access. */
 export function listAccessibleChildStates(
   db: DatabaseClient,
   scope: AccessScope,
   childIds: string[],
-  accessDate?: string,
 ): Promise<{ id: string; hasLeft: boolean; erasedAt: string | null }[]> {
   return db.queryRows(sql`
     SELECT id, coalesce(end_date < ${scope.today}, false) AS has_left, erased_at
     FROM (${RETENTION_SELECTION}) AS retention
-    WHERE id = ANY(${buildUuidArray(childIds)}) AND id IN (
-      ${selectAccessibleChildIds(scope)}
-      ${accessDate ? sql`UNION ALL ${selectAccessibleChildIds({ ...scope, today: accessDate })}` : empty})`);
+    WHERE id = ANY(${buildUuidArray(childIds)}) AND id IN (${selectAccessibleChildIds(scope)})`);
 }
 
 /** Lists the erased children whose retention period ended before `today`. */

@@ -177,12 +177,10 @@ export function listIssues(
 }
 
 /** A signature of any version counts, so the result stays true after the sheet becomes outdated. */
-export async function hasSignedSheet(db: DatabaseClient, childId: string, date: string): Promise<boolean> {
-  const row = await db.queryOptionalRow(sql`
-    SELECT document_id FROM attendance_sheets AS sheets
+export function buildSignedSheetCondition(childId: string, date: string): Sql {
+  return sql`EXISTS (
+    SELECT FROM attendance_sheets AS sheets
     JOIN document_signers USING (document_id)
     JOIN documents ON documents.id = document_id
-    WHERE sheets.child_id = ${childId} AND period @> ${date}::date AND signed_at IS NOT NULL AND archived_at IS NULL
-    LIMIT 1`);
-  return row !== null;
+    WHERE sheets.child_id = ${childId} AND period @> ${date}::date AND signed_at IS NOT NULL AND archived_at IS NULL)`;
 }

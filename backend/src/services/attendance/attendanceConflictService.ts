@@ -1,19 +1,19 @@
 import type {
   AttendanceConflict,
   AttendanceConflictKind,
-  AttendanceDay,
   ConflictListQuery,
   Page,
   ResolveConflictInput,
 } from "@nidelle/contracts";
 import { assertFound } from "../../domainError";
-import { buildConflictText } from "../../locales/attendance/attendanceNotifications";
+import { buildConflictText, buildPresenceQuestionText } from "../../locales/attendance/attendanceNotifications";
 import * as attendanceConflictRepository from "../../repositories/attendance/attendanceConflictRepository";
 import { findEvent, type ChildDayKey } from "../../repositories/attendance/attendanceRepository";
 import * as conflictService from "../offline/conflictService";
 import type { ServiceContext } from "../serviceContext";
+import { includesConflict, type EventConflict } from "./derivedConflicts";
 
-/** Stores the conflict and notifies the managers, unless the event already has one of that kind. */
+/** Stores the conflict and sends its notification, unless the event already has one of that kind. */
 export async function openConflict(
   context: ServiceContext,
   eventId: string,
@@ -22,33 +22,35 @@ export async function openConflict(
   const event = await findEvent(context.db, eventId);
   assertFound(event, "AttendanceEvent", eventId);
   const { childId, date, at, pickupName } = event;
+  const target = { screen: "ChildAttendance", params: { childId, date } } as const;
+  // Only the staff in the room can see whether the child is there.
+  const isRoomQuestion = kind === "unconfirmed_presence" && date === context.today;
   await conflictService.raiseConflict(context, {
     kind,
     childId,
     recordId: eventId,
     at,
     authorId: event.byUserId,
-    target: { screen: "ChildAttendance", params: { childId, date } },
-    isUrgent: kind === "restricted_pickup",
-    buildText: (locale, childName) => buildConflictText(locale, childName, { kind, at, pickupName }),
+    target,
+    recipients: isRoomQuestion ? "staff" : "managers",
+    notificationTarget: isRoomQuestion ? target : undefined,
+    isUrgent: isRoomQuestion || kind === "restricted_pickup",
+    buildText: isRoomQuestion
+      ? buildPresenceQuestionText
+      : (locale, childName) => buildConflictText(locale, childName, { kind, at, pickupName }),
   });
 }
 
-/** Opens a conflict for each unmatched departure of the day, and deletes those that an arrival has since matched. */
-export async function reconcileUnmatchedDepartures(
+/** Deletes those of `conflicts` that are still open. */
+export async function withdrawConflicts(
   context: ServiceContext,
   dayKey: ChildDayKey,
-  { unmatchedEvents }: AttendanceDay,
+  conflicts: EventConflict[],
 ): Promise<void> {
-  const departureIds = unmatchedEvents.filter(({ type }) => type === "departure").map(({ id }) => id);
-
-  for (const conflict of await attendanceConflictRepository.listOpenDayConflicts(context.db, dayKey)) {
-    if (conflict.kind === "unmatched_departure" && !departureIds.includes(conflict.eventId)) {
-      await conflictService.withdrawConflict(context, conflict.id);
+  for (const storedConflict of await attendanceConflictRepository.listOpenDayConflicts(context.db, dayKey)) {
+    if (includesConflict(conflicts, storedConflict)) {
+      await conflictService.withdrawConflict(context, storedConflict.id);
     }
-  }
-  for (const departureId of departureIds) {
-    await openConflict(context, departureId, "unmatched_departure");
   }
 }
 

@@ -1,102 +1,120 @@
-import { randomUUID } from "node:crypto";
 import {
+  deriveAttendanceDay,
+  getEpochMinute,
   getLocalDate,
+  listDuplicateIds,
   type AttendanceEvent,
   type CancelAttendanceEventInput,
   type CorrectAttendanceEventInput,
 } from "@nidelle/contracts";
 import { assertFound, DomainError } from "../../domainError";
 import * as attendanceRepository from "../../repositories/attendance/attendanceRepository";
-import { insertEvent, recordDayChange } from "./attendanceDayService";
-import { assertDayEditable, assertNotInFuture, assertSequenceValid, lockChildForEvent } from "./attendanceRules";
-import { publishResourceChange } from "../operations/realtimeService";
+import type { StoredEvent } from "../../repositories/attendance/attendanceRepository";
+import type { DayEvent, EventChanges } from "../../repositories/attendance/attendanceWriteRepository";
+import { isSameUuid } from "../../utils/uuids";
+import { addReplayDate } from "../offline/replayService";
 import type { ServiceContext } from "../serviceContext";
+import { assertDayEditable, assertNotInFuture, assertReplayRecent, assertSequenceValid } from "./attendanceRules";
+import { applyEventChanges, writeAttendance, type AttendanceDecision } from "./attendanceWriteService";
+import { buildNewEvent } from "./newEvent";
 
-/** An offline change can arrive after midnight. It then needs no manager, but only for the actor's own event. */
-function assertChangeAllowed(
-  context: ServiceContext,
-  event: AttendanceEvent,
-  { recordedOffline, correctionReason }: CancelAttendanceEventInput,
-): void {
+/** A replay can arrive after midnight. It then needs no manager, but only for the actor's own event. */
+function assertChangeAllowed(context: ServiceContext, event: StoredEvent, correctionReason: string | undefined): void {
   const isAuthorOrManager = event.byUserId === context.actor.id || context.actor.role === "manager";
-  if (!(recordedOffline && isAuthorOrManager)) {
+  if (!(context.replay && isAuthorOrManager)) {
     assertDayEditable(context, event.date, correctionReason);
   }
 }
 
-/** Marks an event as superseded. Returns it, and the day's state before the change. */
-async function supersedeEvent(
+/** Applies `decideChange` to an effective event and its day's events, under the rules that every change shares. */
+async function changeEvent(
   context: ServiceContext,
   eventId: string,
-  input: CancelAttendanceEventInput,
-): Promise<{ supersededEvent: AttendanceEvent; previousState: attendanceRepository.DayState }> {
+  correctionReason: string | undefined,
+  decideChange: (event: StoredEvent, dayEvents: DayEvent[]) => AttendanceDecision,
+): Promise<AttendanceEvent> {
   const event = await attendanceRepository.findEvent(context.db, eventId);
   assertFound(event, "AttendanceEvent", eventId);
-  await lockChildForEvent(context, event, input.recordedOffline);
-  assertChangeAllowed(context, event, input);
+  const { childId, date } = event;
 
-  const previousState = await attendanceRepository.getDayState(context.db, event);
-  if (!previousState.events.some(({ id }) => id === event.id)) {
-    throw new DomainError("STALE_VERSION", `AttendanceEvent id=${eventId} is already superseded`);
-  }
-  const supersededEvent = await attendanceRepository.supersedeEvent(context.db, eventId, {
-    at: context.clock.getCurrentTime(),
-    byUserId: context.actor.id,
-    reason: input.correctionReason ?? null,
+  return writeAttendance(addReplayDate(context, date), { childId, date }, ({ events }) => {
+    assertReplayRecent(context, event.at);
+    assertChangeAllowed(context, event, correctionReason);
+    const currentEvent = events.find(({ id }) => id === event.id);
+    if (!currentEvent) {
+      throw new DomainError("STALE_VERSION", `AttendanceEvent id=${eventId} is already superseded`);
+    }
+    const decision = decideChange({ ...event, ...currentEvent }, events);
+    if (!context.replay) {
+      assertSequenceValid(events, applyEventChanges(events, decision));
+    }
+    return decision;
   });
-  return { supersededEvent, previousState };
 }
 
-/** Supersedes an event with a copy that has another time on the same day. */
-export async function correctEvent(
+/** A duplicate that the actor has not seen is retained: it can be a colleague's record of the real arrival. */
+function buildSupersession(
+  context: ServiceContext,
+  event: StoredEvent,
+  dayEvents: DayEvent[],
+  { duplicateIds, correctionReason }: CancelAttendanceEventInput,
+): NonNullable<EventChanges["supersession"]> {
+  const knownDuplicateIds = listDuplicateIds(dayEvents, event.id).filter((id) =>
+    duplicateIds ? duplicateIds.some((duplicateId) => isSameUuid(id, duplicateId)) : !context.replay,
+  );
+  return {
+    eventIds: [event.id, ...knownDuplicateIds],
+    at: context.clock.getCurrentTime().toISOString(),
+    reason: correctionReason ?? null,
+  };
+}
+
+/** Supersedes an event and its duplicates with a copy that has another time on the same day. */
+export function correctEvent(
   context: ServiceContext,
   eventId: string,
   input: CorrectAttendanceEventInput,
 ): Promise<AttendanceEvent> {
-  const { at, replacementId = randomUUID(), recordedOffline = false, correctionReason = null } = input;
-  const { supersededEvent, previousState } = await supersedeEvent(context, eventId, input);
-  assertNotInFuture(context, at);
-  if (getLocalDate(at, context.facility.timezone) !== supersededEvent.date) {
-    throw new DomainError("CORRECTION_CHANGES_DAY", `at=${at} must be on date=${supersededEvent.date}`);
-  }
-
-  const newEvent = { ...supersededEvent, id: replacementId, at, correctionReason, recordedOffline };
-  const nextEvents = [...previousState.events.filter(({ id }) => id !== supersededEvent.id), newEvent];
-  if (!recordedOffline) {
-    assertSequenceValid(previousState.events, nextEvents);
-  }
-
-  const event = await insertEvent(context, newEvent);
-  await recordDayChange(context, {
-    action: "attendance.corrected",
-    event,
-    previousState,
-    nextEvents,
-    recordedOffline,
+  const { at, replacementId: id, correctionReason = null } = input;
+  return changeEvent(context, eventId, input.correctionReason, (originalEvent, dayEvents) => {
+    assertNotInFuture(context, at);
+    if (getLocalDate(at, context.facility.timezone) !== originalEvent.date) {
+      throw new DomainError("CORRECTION_CHANGES_DAY", `at=${at} must be on date=${originalEvent.date}`);
+    }
+    const event = buildNewEvent(context, { ...originalEvent, id, at, correctionReason });
+    const supersession = buildSupersession(context, originalEvent, dayEvents, input);
+    return { action: "attendance.corrected", event, insertedEvent: event, supersession };
   });
-  return event;
 }
 
-export async function cancelEvent(
+export function cancelEvent(
   context: ServiceContext,
   eventId: string,
   input: CancelAttendanceEventInput,
 ): Promise<AttendanceEvent> {
-  const { recordedOffline = false } = input;
-  const { supersededEvent: event, previousState } = await supersedeEvent(context, eventId, input);
-  const nextEvents = previousState.events.filter(({ id }) => id !== event.id);
-  if (!recordedOffline) {
-    assertSequenceValid(previousState.events, nextEvents);
-  }
-
-  await recordDayChange(context, {
-    action: "attendance.cancelled",
-    event,
-    previousState,
-    nextEvents,
-    recordedOffline,
+  return changeEvent(context, eventId, input.correctionReason, (originalEvent, dayEvents) => {
+    const supersession = buildSupersession(context, originalEvent, dayEvents, input);
+    const event = {
+      ...originalEvent,
+      supersededAt: supersession.at,
+      supersededByUserName: context.actor.name,
+      supersededReason: supersession.reason,
+    };
+    return { action: "attendance.cancelled", event, supersession };
   });
-  // Educators whose access came from the cancelled event are no longer in the child's audience.
-  await publishResourceChange(context, { resource: "attendance", roles: ["educator"] });
-  return event;
+}
+
+/** Records that an arrival is a return after the departure that precedes it. */
+export function confirmArrival(context: ServiceContext, eventId: string): Promise<AttendanceEvent> {
+  return changeEvent(context, eventId, undefined, (arrival, dayEvents) => {
+    if (arrival.type !== "arrival") {
+      throw new DomainError("VALIDATION_FAILED", `Event id=${eventId} has type=${arrival.type}; expected type=arrival`);
+    }
+    const { visits } = deriveAttendanceDay(dayEvents);
+    const previousVisit = visits.findLast(
+      ({ departureAt }) => departureAt && getEpochMinute(departureAt) <= getEpochMinute(arrival.at),
+    );
+    const event = { ...arrival, knownDepartureAt: previousVisit?.departureAt ?? null };
+    return { action: "attendance.confirmed", event, confirmedEvent: event };
+  });
 }

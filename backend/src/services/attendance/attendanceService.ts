@@ -1,137 +1,113 @@
-import { randomUUID } from "node:crypto";
 import {
   checkPickup,
+  getKnownDepartureAt,
   getLocalDate,
   type AttendanceConflictKind,
   type AttendanceEvent,
-  type AttendanceEventSummary,
   type AuditActionOf,
   type CreateAttendanceEventInput,
+  type PickupRules,
 } from "@nidelle/contracts";
-import { DomainError } from "../../domainError";
-import { lockActiveGroups } from "../../policies/groupPolicy";
-import * as attendanceRepository from "../../repositories/attendance/attendanceRepository";
-import * as enrollmentRepository from "../../repositories/children/enrollmentRepository";
-import * as rosterRepository from "../../repositories/attendance/rosterRepository";
-import { openConflict } from "./attendanceConflictService";
-import { insertEvent, recordDayChange } from "./attendanceDayService";
+import { assertFound, DomainError } from "../../domainError";
+import type { StoredEvent } from "../../repositories/attendance/attendanceRepository";
+import type { ChildDayState } from "../../repositories/attendance/attendanceWriteRepository";
+import type { ServiceContext } from "../serviceContext";
 import {
   assertDayEditable,
   assertNotInFuture,
+  assertReplayRecent,
   assertSequenceValid,
-  authorizePickup,
-  lockChildForEvent,
+  buildRestrictedPickupError,
 } from "./attendanceRules";
-import type { ServiceContext } from "../serviceContext";
+import { writeAttendance, type AttendanceDecision } from "./attendanceWriteService";
+import { buildNewEvent } from "./newEvent";
 
-interface DatedEventInput extends CreateAttendanceEventInput {
-  date: string;
-}
-
-/** The outcome of the rules for an event that will be stored. */
-interface AcceptedEvent {
-  summary: AttendanceEventSummary;
-  overrideReason?: string | null;
+interface PickupOutcome {
+  /** Defined only when the person needs it. */
+  overrideReason?: string;
   conflictKind?: AttendanceConflictKind;
 }
 
-function buildSummary(input: DatedEventInput, enrolledGroupId: string | null): AttendanceEventSummary {
-  const { id = randomUUID(), type, at, pickupName = null, groupId = enrolledGroupId } = input;
-  return type === "departure"
-    ? { id, type, at, pickupName, groupId: null }
-    : { id, type, at, pickupName: null, groupId };
-}
-
-/** A live event is refused when it breaks a rule. */
-async function acceptLiveEvent(
+function decidePickup(
   context: ServiceContext,
-  input: DatedEventInput,
-  { events, enrolledGroupId }: attendanceRepository.DayState,
-): Promise<AcceptedEvent> {
-  const { childId, date } = input;
-  if (!enrolledGroupId && input.type !== "departure") {
-    throw new DomainError("CHILD_NOT_ENROLLED", `Child id=${childId} has no active enrollment on date=${date}`);
-  }
-  const summary = buildSummary(input, enrolledGroupId);
-  assertSequenceValid(events, [...events, summary]);
-
-  const { pickupName } = summary;
-  const overrideReason = pickupName && (await authorizePickup(context, childId, pickupName, input.overrideReason));
-  return { summary, overrideReason };
-}
-
-async function acceptOfflineDeparture(context: ServiceContext, input: DatedEventInput): Promise<AcceptedEvent> {
-  const { childId, pickupName = "", overrideReason } = input;
-  const summary = buildSummary(input, null);
-  const verdict = checkPickup(pickupName, await rosterRepository.getPickupRules(context.db, childId));
+  { childId, pickupName = "", overrideReason }: CreateAttendanceEventInput,
+  rules: PickupRules,
+): PickupOutcome {
+  const verdict = checkPickup(pickupName, rules);
   if (verdict === "allowed") {
-    return { summary };
+    return {};
   }
   if (verdict === "unlisted" && overrideReason && context.actor.role === "manager") {
-    return { summary, overrideReason };
+    return { overrideReason };
   }
-  return { summary, conflictKind: `${verdict}_pickup` };
+  if (context.replay) {
+    return { conflictKind: `${verdict}_pickup` };
+  }
+  if (verdict === "restricted") {
+    throw buildRestrictedPickupError(childId, pickupName);
+  }
+  if (overrideReason) {
+    throw new DomainError("FORBIDDEN", `overrideReason requires role=manager, not role=${context.actor.role}`);
+  }
+  const message = `pickupName is not listed for child id=${childId}; a manager must provide overrideReason`;
+  throw new DomainError("PICKUP_NOT_LISTED", message, { pickupName });
 }
 
-/** An offline event has already happened, so a broken rule becomes a conflict instead of a refusal. */
-async function acceptOfflineEvent(
-  context: ServiceContext,
-  input: DatedEventInput,
-  { enrolledGroupId }: attendanceRepository.DayState,
-): Promise<AcceptedEvent> {
-  if (input.type === "departure") {
-    return acceptOfflineDeparture(context, input);
-  }
-  if (enrolledGroupId) {
-    return { summary: buildSummary(input, enrolledGroupId) };
-  }
-  const lastEnrollment = (await enrollmentRepository.listEnrollments(context.db, input.childId)).at(-1);
-  return { summary: buildSummary(input, lastEnrollment?.groupId ?? null), conflictKind: "not_enrolled" };
+function buildEvent(context: ServiceContext, input: CreateAttendanceEventInput, state: ChildDayState): StoredEvent {
+  const { id, type, at, pickupName = null, correctionReason = null } = input;
+  const { knownDepartureAt = context.replay ? null : getKnownDepartureAt(state.events) } = input;
+  return buildNewEvent(context, {
+    id,
+    childId: state.childId,
+    type,
+    at,
+    date: state.date,
+    groupId: type === "departure" ? null : (state.requestedGroupId ?? state.enrolledGroupId ?? state.lastGroupId),
+    pickupName: type === "departure" ? pickupName : null,
+    knownDepartureAt: type === "arrival" ? knownDepartureAt : null,
+    overrideReason: null,
+    correctionReason,
+  });
 }
 
-async function authorizeRecording(context: ServiceContext, input: DatedEventInput): Promise<void> {
-  await lockChildForEvent(context, input, input.recordedOffline);
-  if (!input.recordedOffline) {
-    assertDayEditable(context, input.date, input.correctionReason);
-  }
-  assertNotInFuture(context, input.at);
-  if (input.groupId && input.type !== "departure") {
-    await lockActiveGroups(context, [input.groupId]);
-  }
-}
-
-function getAuditAction(event: AttendanceEvent): AuditActionOf<"attendance"> {
+function getAuditAction(event: StoredEvent): AuditActionOf<"attendance"> {
   if (event.overrideReason) {
     return "attendance.overridden";
   }
   return event.correctionReason ? "attendance.corrected" : "attendance.recorded";
 }
 
-export async function recordEvent(
+/** A live event that breaks a rule is refused. A replayed one has already happened, so it is stored with a conflict. */
+function decideRecording(
   context: ServiceContext,
-  eventInput: CreateAttendanceEventInput,
-): Promise<AttendanceEvent> {
-  const input = { ...eventInput, date: getLocalDate(eventInput.at, context.facility.timezone) };
-  const { childId, date, recordedOffline = false, correctionReason = null } = input;
-  await authorizeRecording(context, input);
-
-  const previousState = await attendanceRepository.getDayState(context.db, input);
-  const acceptedEvent = recordedOffline
-    ? await acceptOfflineEvent(context, input, previousState)
-    : await acceptLiveEvent(context, input, previousState);
-  const event = await insertEvent(context, {
-    ...acceptedEvent.summary,
-    childId,
-    date,
-    overrideReason: acceptedEvent.overrideReason ?? null,
-    correctionReason,
-    recordedOffline,
-  });
-
-  if (acceptedEvent.conflictKind) {
-    await openConflict(context, event.id, acceptedEvent.conflictKind);
+  input: CreateAttendanceEventInput,
+  state: ChildDayState,
+): AttendanceDecision {
+  const { childId, date, events, pickupRules } = state;
+  assertReplayRecent(context, input.at);
+  assertNotInFuture(context, input.at);
+  if (input.groupId && input.type !== "departure") {
+    assertFound(state.requestedGroupId, "Group", input.groupId);
   }
-  const nextEvents = [...previousState.events, event];
-  await recordDayChange(context, { action: getAuditAction(event), event, previousState, nextEvents, recordedOffline });
-  return event;
+
+  const newEvent = buildEvent(context, input, state);
+  const isEnrollmentMissing = !state.enrolledGroupId && input.type !== "departure";
+  if (!context.replay) {
+    assertDayEditable(context, date, input.correctionReason);
+    if (isEnrollmentMissing) {
+      throw new DomainError("CHILD_NOT_ENROLLED", `Child id=${childId} has no active enrollment on date=${date}`);
+    }
+    assertSequenceValid(events, [...events, newEvent]);
+  }
+
+  const pickup = pickupRules ? decidePickup(context, input, pickupRules) : {};
+  const event = { ...newEvent, overrideReason: pickup.overrideReason ?? null };
+  const conflictKind = isEnrollmentMissing ? "not_enrolled" : pickup.conflictKind;
+  return { action: getAuditAction(event), event, insertedEvent: event, conflictKind };
+}
+
+export function recordEvent(context: ServiceContext, input: CreateAttendanceEventInput): Promise<AttendanceEvent> {
+  const dayKey = { childId: input.childId, date: getLocalDate(input.at, context.facility.timezone) };
+  const target = input.type === "departure" ? { ...dayKey, hasPickup: true } : { ...dayKey, groupId: input.groupId };
+  return writeAttendance(context, target, (state) => decideRecording(context, input, state));
 }

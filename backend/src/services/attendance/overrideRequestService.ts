@@ -1,7 +1,9 @@
 import {
   checkPickup,
   deriveAttendanceDay,
+  getLocalDate,
   STAFF_ROLES,
+  type AttendanceEventSummary,
   type CloseOverrideRequestInput,
   type CreateOverrideRequestInput,
   type OverrideRequest,
@@ -9,10 +11,14 @@ import {
 import { assertFound, DomainError } from "../../domainError";
 import { buildOverrideDecisionText, buildOverrideRequestText } from "../../locales/attendance/attendanceNotifications";
 import { lockChildForWrite, lockRecordForWrite } from "../../policies/childPolicy";
-import * as attendanceRepository from "../../repositories/attendance/attendanceRepository";
+import * as attendanceWriteRepository from "../../repositories/attendance/attendanceWriteRepository";
 import * as overrideRequestRepository from "../../repositories/attendance/overrideRequestRepository";
-import * as rosterRepository from "../../repositories/attendance/rosterRepository";
-import { buildRestrictedPickupError } from "./attendanceRules";
+import {
+  assertDayEditable,
+  assertNotInFuture,
+  assertSequenceValid,
+  buildRestrictedPickupError,
+} from "./attendanceRules";
 import * as attendanceService from "./attendanceService";
 import { recordAuditEvent } from "../privacy/auditService";
 import { sendNotification } from "../notifications/notificationService";
@@ -33,19 +39,36 @@ export async function getRequest(context: ServiceContext, requestId: string): Pr
   return request.status === "pending" && request.date < context.today ? { ...request, status: "cancelled" } : request;
 }
 
+async function getChildDay(context: ServiceContext, childId: string): Promise<attendanceWriteRepository.ChildDayState> {
+  const target = { childId, date: context.today, hasPickup: true };
+  const { childDay } = await attendanceWriteRepository.getWriteState(context.db, context, target);
+  assertFound(childDay, "Child", childId);
+  return childDay;
+}
+
+/** Refuses a time that the approval could not record, while the educator can still change it. */
+function assertDepartureTimeValid(context: ServiceContext, events: AttendanceEventSummary[], at: string): void {
+  assertNotInFuture(context, at);
+  assertDayEditable(context, getLocalDate(at, context.facility.timezone), undefined);
+  assertSequenceValid(events, [...events, { id: "", type: "departure", at, groupId: null, pickupName: null }]);
+}
+
 /** Replaces the child's pending request, if any. */
 export async function createRequest(
   context: ServiceContext,
-  { childId, pickupName }: CreateOverrideRequestInput,
+  { childId, pickupName, at }: CreateOverrideRequestInput,
 ): Promise<OverrideRequest> {
   const { db, actor, today: date } = context;
   await lockChildForWrite(context, childId);
-  if (checkPickup(pickupName, await rosterRepository.getPickupRules(db, childId)) === "restricted") {
+  const { events, pickupRules } = await getChildDay(context, childId);
+  if (pickupRules && checkPickup(pickupName, pickupRules) === "restricted") {
     throw buildRestrictedPickupError(childId, pickupName);
   }
-  const { events } = await attendanceRepository.getDayState(db, { childId, date });
   if (!deriveAttendanceDay(events).isPresent) {
     throw new DomainError("NOT_PRESENT", `Child id=${childId} has no open visit on date=${date}`);
+  }
+  if (at) {
+    assertDepartureTimeValid(context, events, at);
   }
 
   await overrideRequestRepository.cancelPendingRequest(db, { childId, date });
@@ -53,6 +76,7 @@ export async function createRequest(
     facilityId: actor.facilityId,
     childId,
     date,
+    at,
     pickupName,
     authorId: actor.id,
     createdAt: context.clock.getCurrentTime(),
@@ -71,6 +95,13 @@ export async function createRequest(
   return request;
 }
 
+async function getApprovalTime(context: ServiceContext, childId: string): Promise<string> {
+  const { events } = await getChildDay(context, childId);
+  // The arrival can be ahead of the server's clock by the tolerated skew.
+  const timesMs = [context.clock.getCurrentTime().getTime(), ...events.map((event) => Date.parse(event.at))];
+  return new Date(Math.max(...timesMs)).toISOString();
+}
+
 /** An approval records the departure under the usual rules, so a restriction added since then still blocks it. */
 export async function closeRequest(
   context: ServiceContext,
@@ -78,7 +109,7 @@ export async function closeRequest(
   input: CloseOverrideRequestInput,
 ): Promise<OverrideRequest> {
   const currentRequest = await lockRecordForWrite(context, requestId, getRequest);
-  const { childId, date, pickupName, authorId } = currentRequest;
+  const { childId, pickupName, authorId } = currentRequest;
   if (input.status !== "cancelled" && context.actor.role !== "manager") {
     throw new DomainError("FORBIDDEN", `status=${input.status} requires role=manager`);
   }
@@ -90,10 +121,7 @@ export async function closeRequest(
   await overrideRequestRepository.updateStatus(context.db, requestId, input.status);
   await recordRequestChange(context, request);
   if (input.status === "approved") {
-    const { events } = await attendanceRepository.getDayState(context.db, { childId, date });
-    // The arrival can be ahead of the server's clock by the tolerated skew.
-    const timesMs = [context.clock.getCurrentTime().getTime(), ...events.map((event) => Date.parse(event.at))];
-    const at = new Date(Math.max(...timesMs)).toISOString();
+    const at = request.at ?? (await getApprovalTime(context, childId));
     const { overrideReason } = input;
     await attendanceService.recordEvent(context, { childId, type: "departure", at, pickupName, overrideReason });
   }

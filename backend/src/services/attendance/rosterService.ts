@@ -2,11 +2,11 @@ import {
   addDays,
   checkPickup,
   deriveAttendanceDay,
+  getDuplicateOfId,
   isStaff,
   MAX_PAGE_SIZE,
   ROSTER_LOOKAHEAD_DAY_COUNT,
   type AttendanceDayQuery,
-  type AttendanceEvent,
   type AttendanceHistory,
   type OpenVisit,
   type Roster,
@@ -17,10 +17,9 @@ import { redactAttendanceEvent, redactRosterChild } from "../../policies/guardia
 import * as attendanceConflictRepository from "../../repositories/attendance/attendanceConflictRepository";
 import * as attendanceRepository from "../../repositories/attendance/attendanceRepository";
 import * as closureRepository from "../../repositories/absences/closureRepository";
-import * as groupRepository from "../../repositories/facility/groupRepository";
 import * as rosterRepository from "../../repositories/attendance/rosterRepository";
 import { groupItems } from "../../utils/arrays";
-import type { ServiceContext, SystemContext } from "../serviceContext";
+import type { ServiceContext } from "../serviceContext";
 
 type ReadableDay = Pick<AttendanceHistory, "visits" | "events">;
 
@@ -34,7 +33,7 @@ function removeRestrictedContacts(child: RosterChild): RosterChild {
 
 export async function getRoster(context: ServiceContext): Promise<Roster> {
   const period = { from: context.today, to: addDays(context.today, ROSTER_LOOKAHEAD_DAY_COUNT) };
-  const groups = await groupRepository.listAllGroups(context.db, context);
+  const groups = await rosterRepository.listRosterGroups(context.db, context);
   const children = await rosterRepository.listRosterChildren(context.db, context, period);
   return {
     date: context.today,
@@ -44,11 +43,12 @@ export async function getRoster(context: ServiceContext): Promise<Roster> {
   };
 }
 
-/** Derives one day's visits. A guardian receives only the effective events, redacted. */
-function buildReadableDay({ actor }: ServiceContext, events: AttendanceEvent[]): ReadableDay {
-  const effectiveEvents = events.filter((event) => event.supersededAt === null);
-  const { visits } = deriveAttendanceDay(effectiveEvents);
-  return { visits, events: isStaff(actor) ? events : effectiveEvents.map(redactAttendanceEvent) };
+/** Derives one day's visits. A guardian receives neither superseded events nor duplicates, and the others redacted. */
+function buildReadableDay({ actor }: ServiceContext, storedEvents: attendanceRepository.StoredEvent[]): ReadableDay {
+  const day = deriveAttendanceDay(storedEvents.filter((event) => event.supersededAt === null));
+  const events = storedEvents.map((event) => ({ ...event, duplicateOfId: getDuplicateOfId(day, event.id) }));
+  const effectiveEvents = events.filter((event) => !event.supersededAt && !event.duplicateOfId);
+  return { visits: day.visits, events: isStaff(actor) ? events : effectiveEvents.map(redactAttendanceEvent) };
 }
 
 export async function getAttendanceHistory(
@@ -77,13 +77,4 @@ export async function listAllAttendanceDays(
 
 export async function listOpenVisits(context: ServiceContext): Promise<OpenVisit[]> {
   return isStaff(context.actor) ? attendanceRepository.listPastOpenVisits(context.db, context, MAX_PAGE_SIZE) : [];
-}
-
-/** Returns the `attendance.event` payload. It is redacted for every recipient, because guardians receive it too. */
-export async function loadAttendanceFramePayload(
-  context: SystemContext,
-  eventId: string,
-): Promise<AttendanceEvent | null> {
-  const event = await attendanceRepository.findEvent(context.db, eventId);
-  return event && redactAttendanceEvent(event);
 }

@@ -25,6 +25,8 @@ interface ConflictRequest extends conflictRepository.NewConflict {
   /** The default is the managers. */
   recipients?: NotificationRequest["recipients"];
   category?: NotificationRequest["category"];
+  /** The default is the conflict list. */
+  notificationTarget?: NotificationRequest["target"];
   /** The text of the notification. The default only asks for a review. */
   buildText?(locale: RecipientLocale, childName: string, at: string): NotificationText;
 }
@@ -52,7 +54,7 @@ export async function raiseConflict(context: ServiceContext, request: ConflictRe
     childId,
     category: request.category ?? "attendance",
     buildText: (locale) => buildText(locale, childName, request.at),
-    target: { screen: "ConflictList" },
+    target: request.notificationTarget ?? { screen: "ConflictList" },
     collapseKey: getCollapseKey(conflict.id),
     isUrgent,
     isSensitive: isUrgent,

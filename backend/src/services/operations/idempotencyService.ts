@@ -21,9 +21,19 @@ async function runIdempotentOperation<Result>(
     return result;
   }
 
-  const storedResponse = await idempotencyRepository.getStoredResponse<Result>(context.db, idempotencyKey);
-  if (storedResponse.requestHash !== idempotencyKey.requestHash) {
-    throw new DomainError("IDEMPOTENCY_KEY_REUSED", `Idempotency-Key=${idempotencyKey.key} belongs to another request`);
+  return getRepeatedResponse(
+    idempotencyKey,
+    await idempotencyRepository.getStoredResponse<Result>(context.db, idempotencyKey),
+  );
+}
+
+/** Throws IDEMPOTENCY_KEY_REUSED unless the request repeats the one that stored the response. */
+export function getRepeatedResponse<Result>(
+  { key, requestHash }: idempotencyRepository.IdempotencyKey,
+  storedResponse: idempotencyRepository.StoredResponse<Result>,
+): Result {
+  if (storedResponse.requestHash !== requestHash) {
+    throw new DomainError("IDEMPOTENCY_KEY_REUSED", `Idempotency-Key=${key} belongs to another request`);
   }
   return storedResponse.response;
 }

@@ -5,13 +5,15 @@ import type { FacilityContext } from "../serviceContext";
 
 /** A frame whose payload is a stored record. Instances exchange the id, and each one loads the record. */
 export interface RecordReference {
-  type: "attendance.event" | "notification.new" | "message.new" | "message.deleted" | "presence";
+  type: "notification.new" | "message.new" | "message.deleted" | "presence";
   recordId: string;
 }
 
 export interface RealtimeEvent extends Destination {
   content: ServerFrame | RecordReference;
 }
+
+export type Delivery = Pick<RealtimeEvent, "audience" | "content">;
 
 interface ResourceChange {
   resource: ResourceName;
@@ -20,13 +22,20 @@ interface ResourceChange {
   roles?: readonly Role[];
 }
 
+export function buildRealtimeEvents({ facility, today }: FacilityContext, deliveries: Delivery[]): RealtimeEvent[] {
+  return deliveries.map((delivery) => ({ facilityId: facility.id, date: today, ...delivery }));
+}
+
+export function buildResourceDelivery({ resource, childId, roles }: ResourceChange): Delivery {
+  return {
+    audience: childId ? { kind: "child", childId, roles } : { kind: "facility", roles },
+    content: { type: "resource.changed", payload: { resource } },
+  };
+}
+
 /** Sends each `content` to its audience's open sockets, on every instance, after the current transaction commits. */
-export async function publishEvents(
-  { db, facility, today }: FacilityContext,
-  deliveries: Pick<RealtimeEvent, "audience" | "content">[],
-): Promise<void> {
-  const events = deliveries.map((delivery): RealtimeEvent => ({ facilityId: facility.id, date: today, ...delivery }));
-  await realtimeRepository.notifyInstances(db, events);
+export async function publishEvents(context: FacilityContext, deliveries: Delivery[]): Promise<void> {
+  await realtimeRepository.notifyInstances(context.db, buildRealtimeEvents(context, deliveries));
 }
 
 export async function publishEvent(
@@ -39,13 +48,7 @@ export async function publishEvent(
 
 /** Makes clients refetch Home and every query under each `resource`. PostgreSQL delivers equal changes once. */
 export async function publishResourceChanges(context: FacilityContext, changes: ResourceChange[]): Promise<void> {
-  await publishEvents(
-    context,
-    changes.map(({ resource, childId, roles }) => ({
-      audience: childId ? { kind: "child", childId, roles } : { kind: "facility", roles },
-      content: { type: "resource.changed", payload: { resource } },
-    })),
-  );
+  await publishEvents(context, changes.map(buildResourceDelivery));
 }
 
 export async function publishResourceChange(context: FacilityContext, change: ResourceChange): Promise<void> {

@@ -2,6 +2,8 @@ import {
   attendanceEndpoints,
   checkPickup,
   findSequenceError,
+  getKnownDepartureAt,
+  listDuplicateIds,
   MAX_CLOCK_SKEW_MS,
   type AttendanceEventSummary,
   type Clock,
@@ -17,7 +19,7 @@ import { useAdapters } from "../../runtime/useRuntime";
 import { RequestError } from "../requestError";
 import type { ApiMutation } from "../useApi";
 import { useEndpointMutation } from "../useEndpoint";
-import { CANCEL_EVENT, CORRECT_EVENT, RECORD_EVENT } from "./outbox";
+import { CANCEL_EVENT, CONFIRM_ARRIVAL, CORRECT_EVENT, RECORD_EVENT } from "./outbox";
 
 export interface AttendanceSubject {
   id: string;
@@ -82,7 +84,8 @@ export function useRecordAttendance(): ApiMutation<
 
   return useMutation({
     async mutationFn({ child, input }) {
-      const body = { ...input, id: generateUuid() };
+      const knownDepartureAt = input.type === "arrival" ? getKnownDepartureAt(child.events) : undefined;
+      const body = { ...input, id: generateUuid(), knownDepartureAt };
       assertNotInFuture(body.at, clock);
       assertSequenceValid(child, [...child.events, { groupId: null, pickupName: null, ...body }]);
 
@@ -107,14 +110,17 @@ export function useCorrectAttendance(): ApiMutation<EventChange & { at: string }
   return useMutation({
     async mutationFn({ child, eventId, at, correctionReason }) {
       const id = generateUuid();
-      const nextEvents = child.events.map((event) => (event.id === eventId ? { ...event, id, at } : event));
+      const duplicateIds = listDuplicateIds(child.events, eventId);
+      const nextEvents = child.events
+        .filter((event) => !duplicateIds.includes(event.id))
+        .map((event) => (event.id === eventId ? { ...event, id, at } : event));
       assertNotInFuture(at, clock);
       assertSequenceValid(child, nextEvents);
       await outbox.submitEntry(CORRECT_EVENT, {
         id,
         targetId: eventId,
         params: { id: eventId },
-        body: { replacementId: id, at, correctionReason },
+        body: { replacementId: id, at, duplicateIds, correctionReason },
         orderingKey: child.id,
         description: { key: "attendance:outbox.correction", values: { name: child.firstName, time: formatTime(at) } },
       });
@@ -127,14 +133,31 @@ export function useCancelAttendance(): ApiMutation<EventChange> {
 
   return useMutation({
     async mutationFn({ child, eventId, correctionReason }) {
-      const nextEvents = child.events.filter(({ id }) => id !== eventId);
+      const duplicateIds = listDuplicateIds(child.events, eventId);
+      const nextEvents = child.events.filter(({ id }) => id !== eventId && !duplicateIds.includes(id));
       assertSequenceValid(child, nextEvents);
       await outbox.submitEntry(CANCEL_EVENT, {
         targetId: eventId,
         params: { id: eventId },
-        body: { correctionReason },
+        body: { duplicateIds, correctionReason },
         orderingKey: child.id,
         description: { key: "attendance:outbox.cancellation", values: { name: child.firstName } },
+      });
+    },
+  });
+}
+
+export function useConfirmArrival(): ApiMutation<EventChange> {
+  const outbox = useOutbox();
+
+  return useMutation({
+    async mutationFn({ child, eventId }) {
+      await outbox.submitEntry(CONFIRM_ARRIVAL, {
+        targetId: eventId,
+        params: { id: eventId },
+        body: {},
+        orderingKey: child.id,
+        description: { key: "attendance:outbox.confirmation", values: { name: child.firstName } },
       });
     },
   });

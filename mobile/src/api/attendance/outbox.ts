@@ -1,5 +1,6 @@
 import {
   attendanceEndpoints,
+  getEpochMinute,
   getLocalDate,
   type AttendanceEvent,
   type AttendanceEventSummary,
@@ -24,6 +25,10 @@ export const CANCEL_EVENT: OutboxKind<typeof attendanceEndpoints.cancelEvent> = 
   name: "attendance.cancel",
   endpoint: attendanceEndpoints.cancelEvent,
 };
+export const CONFIRM_ARRIVAL: OutboxKind<typeof attendanceEndpoints.confirmArrival> = {
+  name: "attendance.confirm",
+  endpoint: attendanceEndpoints.confirmArrival,
+};
 
 /** An event as the device knows it. One from the roster or the outbox lacks some of the history's fields. */
 export type LocalEvent = AttendanceEventSummary & Partial<AttendanceEvent> & { isPending?: boolean };
@@ -33,6 +38,7 @@ export interface PendingAttendance {
   recordings: OutboxEntry<CreateAttendanceEventInput>[];
   corrections: OutboxEntry<CorrectAttendanceEventInput>[];
   cancellations: OutboxEntry<CancelAttendanceEventInput>[];
+  confirmations: OutboxEntry[];
   userName: string;
   timezone: string;
 }
@@ -42,9 +48,10 @@ export function usePendingAttendance(dataUpdatedAt: number): PendingAttendance {
   const recordings = usePendingEntries(RECORD_EVENT, dataUpdatedAt);
   const corrections = usePendingEntries(CORRECT_EVENT, dataUpdatedAt);
   const cancellations = usePendingEntries(CANCEL_EVENT, dataUpdatedAt);
+  const confirmations = usePendingEntries(CONFIRM_ARRIVAL, dataUpdatedAt);
   return useMemo(
-    () => ({ recordings, corrections, cancellations, userName: user.name, timezone: facility.timezone }),
-    [recordings, corrections, cancellations, user.name, facility.timezone],
+    () => ({ recordings, corrections, cancellations, confirmations, userName: user.name, timezone: facility.timezone }),
+    [recordings, corrections, cancellations, confirmations, user.name, facility.timezone],
   );
 }
 
@@ -85,7 +92,8 @@ export function applyPendingAttendance(
   }
   cancellations.forEach(supersedeTarget);
 
-  return [...eventsById.values()].sort((first, second) => Date.parse(first.at) - Date.parse(second.at));
+  // A picked time has no seconds, so the events of one minute retain the order in which they were recorded.
+  return [...eventsById.values()].sort((first, second) => getEpochMinute(first.at) - getEpochMinute(second.at));
 }
 
 export function isEffectiveEvent(event: LocalEvent): boolean {

@@ -1,4 +1,10 @@
-import { advanceRoster, attendanceEndpoints, type Roster } from "@nidelle/contracts";
+import {
+  advanceRoster,
+  attendanceEndpoints,
+  deriveAttendanceDay,
+  type Roster,
+  type RosterChild,
+} from "@nidelle/contracts";
 import type { UseQueryResult } from "@tanstack/react-query";
 import { useMemo } from "react";
 import { useToday } from "../../auth/useSession";
@@ -18,10 +24,22 @@ export interface LocalQuery<Data> extends Pick<UseQueryResult, "error" | "dataUp
   refetch(): Promise<unknown>;
 }
 
+/** A queued confirmation, cancellation or departure answers the question about the arrival. */
+function getUnconfirmedArrivalId(
+  { unconfirmedArrivalId, events }: RosterChild,
+  pending: PendingAttendance,
+): string | null {
+  if (!unconfirmedArrivalId || pending.confirmations.some(({ targetId }) => targetId === unconfirmedArrivalId)) {
+    return null;
+  }
+  return deriveAttendanceDay(events).openArrivalId === unconfirmedArrivalId ? unconfirmedArrivalId : null;
+}
+
 function applyPendingToRoster(roster: Roster, pending: PendingAttendance): Roster {
   const children = roster.children.map((child) => {
     const day = { childId: child.id, date: roster.date, enrolledGroupId: child.groupId };
-    return { ...child, events: applyPendingAttendance(child.events, day, pending).filter(isEffectiveEvent) };
+    const nextChild = { ...child, events: applyPendingAttendance(child.events, day, pending).filter(isEffectiveEvent) };
+    return { ...nextChild, unconfirmedArrivalId: getUnconfirmedArrivalId(nextChild, pending) };
   });
   return { ...roster, children };
 }

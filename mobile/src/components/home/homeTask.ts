@@ -1,4 +1,5 @@
 import type { BadgeAppearance } from "../Badge";
+import type { Action } from "../Button";
 
 /** Most urgent first. `safety` is for a child who can be harmed until someone acts. */
 export const TASK_URGENCIES = ["safety", "now", "today", "week"] as const;
@@ -8,6 +9,8 @@ export interface HomeTask extends BadgeAppearance {
   urgency: (typeof TASK_URGENCIES)[number];
   title: string;
   subtitle?: string;
+  /** For a question: each answer resolves the task in one tap. */
+  answers?: Action[];
   /** Opens the screen that resolves the task. */
   onPress(): void;
 }

@@ -55,6 +55,7 @@ export const en: typeof fr = {
       unlisted_pickup: "Person not on the list",
       restricted_pickup: "Left with a restricted person",
       signed_period: "Period already signed",
+      unconfirmed_presence: "Arrival after a departure",
       not_enrolled: "Outside the enrolment",
     },
     advice: {
@@ -63,6 +64,8 @@ export const en: typeof fr = {
       unlisted_pickup: "Confirm with the family that this person was allowed to pick up the child.",
       restricted_pickup: "Reach the family right away to find out where the child is.",
       signed_period: "This entry came in after the signature. Check whether the signed sheet is still accurate.",
+      unconfirmed_presence:
+        "The device that recorded this arrival did not know of the departure. Check whether the child came back, then open the day.",
       not_enrolled: "Correct the child’s enrolment dates or cancel this entry.",
     },
     superseded: "Since cancelled or corrected",

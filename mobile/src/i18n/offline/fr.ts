@@ -53,6 +53,7 @@ export const fr = {
       unlisted_pickup: "Personne hors liste",
       restricted_pickup: "Départ avec une personne interdite",
       signed_period: "Période déjà signée",
+      unconfirmed_presence: "Arrivée après un départ",
       not_enrolled: "Hors de l’inscription",
     },
     advice: {
@@ -61,6 +62,8 @@ export const fr = {
       unlisted_pickup: "Confirmez avec la famille que cette personne pouvait venir chercher l’enfant.",
       restricted_pickup: "Joignez tout de suite la famille pour savoir où est l’enfant.",
       signed_period: "Cette saisie est arrivée après la signature. Vérifiez si le document signé est toujours exact.",
+      unconfirmed_presence:
+        "L’appareil qui a noté cette arrivée ignorait le départ. Vérifiez s’il s’agit d’un retour, puis ouvrez la journée.",
       not_enrolled: "Corrigez les dates d’inscription de l’enfant ou annulez cette saisie.",
     },
     superseded: "Saisie annulée ou corrigée depuis",

@@ -1,6 +1,7 @@
 import type { ChildDayStatus } from "@nidelle/contracts";
 import type { ReactElement } from "react";
 import { useTranslation } from "react-i18next";
+import { View } from "react-native";
 import { Badge, type BadgeAppearance } from "../../components/Badge";
 import { useFormatters } from "../../i18n/useFormatters";
 import type { RosterEntry } from "../../components/attendance/rosterEntries";
@@ -13,6 +14,16 @@ export const STATUS_APPEARANCES: Record<ChildDayStatus, BadgeAppearance> = {
   absent: { icon: "close-circle", tone: "secondary" },
   not_scheduled: { icon: "remove-circle-outline", tone: "secondary" },
 };
+
+/** Positioned on the top edge of its parent, so that it does not change the parent's height. */
+export function UnsentMark(): ReactElement {
+  const { t } = useTranslation("attendance");
+  return (
+    <View pointerEvents="none" className="absolute -top-3 right-3">
+      <Badge icon="cloud-upload-outline" tone="warning" label={t("unsent")} />
+    </View>
+  );
+}
 
 export function AttendanceBadges({ entry }: { entry: RosterEntry }): ReactElement {
   const { t } = useTranslation(["attendance", "absences"]);
@@ -32,6 +43,7 @@ export function AttendanceBadges({ entry }: { entry: RosterEntry }): ReactElemen
   return (
     <>
       <Badge {...STATUS_APPEARANCES[status]} label={getStatusLabel()} />
+      {Boolean(entry.unconfirmedArrivalId) && <Badge icon="help-circle" tone="warning" label={t("presence.badge")} />}
       {overrideRequest?.status === "pending" && (
         <Badge icon="hourglass" tone="warning" label={t("overrideRequest.pendingBadge")} />
       )}

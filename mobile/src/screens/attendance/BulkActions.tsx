@@ -1,25 +1,23 @@
 import { getFullName } from "@nidelle/contracts";
-import { useMutation } from "@tanstack/react-query";
 import { useState, type ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { View } from "react-native";
-import { useRecordAttendance } from "../../api/attendance/mutations";
+import { useToday } from "../../auth/useSession";
 import { Button } from "../../components/Button";
 import { Card } from "../../components/Card";
+import { DateTimeControl } from "../../components/form/DateTimeField";
 import { IconTile } from "../../components/Icon";
 import { ListRow } from "../../components/ListRow";
+import { ErrorNotice } from "../../components/Notice";
 import { SkeletonRows } from "../../components/Placeholder";
 import { Sheet } from "../../components/Sheet";
 import { useErrorTranslator } from "../../i18n/useErrorTranslator";
-import { useAdapters } from "../../runtime/useRuntime";
+import { useDoubleTapGuard } from "../../utils/useDoubleTapGuard";
 import { DestinationList } from "./DestinationList";
 import type { RosterEntry } from "../../components/attendance/rosterEntries";
-import type { EventDetails } from "./useUndoableRecording";
-
-interface ChildResult {
-  entry: RosterEntry;
-  error: unknown;
-}
+import { useGroupRecording, type ChildResult } from "./recording/useGroupRecording";
+import { useTimeSelection } from "./recording/useTimeSelection";
+import type { EventDetails } from "./recording/useUndoableRecording";
 
 function ResultList({ results }: { results: ChildResult[] }): ReactElement {
   const { t } = useTranslation("attendance");
@@ -50,32 +48,30 @@ interface BulkActionsProps {
  */
 export function BulkActions({ selectedEntries, onSelectAll, onFinish }: BulkActionsProps): ReactElement {
   const { t } = useTranslation(["attendance", "common"]);
-  const { clock } = useAdapters();
-  const recordAttendance = useRecordAttendance();
+  const timeSelection = useTimeSelection(useToday());
+  const { recording, cancellation } = useGroupRecording();
+  const { isBlocked, runAction } = useDoubleTapGuard();
   const [isSelectingDestination, setIsSelectingDestination] = useState(false);
   const transferEntries = selectedEntries.filter((entry) => entry.attendance.isPresent);
   const arrivalEntries = selectedEntries.filter((entry) => !entry.attendance.isPresent);
 
-  async function recordChildEvent(entry: RosterEntry, details: EventDetails): Promise<ChildResult> {
-    const input = { ...details, childId: entry.id, at: clock.getCurrentTime().toISOString() };
-    try {
-      await recordAttendance.mutateAsync({ child: entry, input });
-      return { entry, error: null };
-    } catch (error) {
-      return { entry, error };
-    }
+  function recordEvents(entries: RosterEntry[], details: EventDetails): void {
+    runAction(() => recording.mutate({ entries, details: { ...details, at: timeSelection.at } }));
   }
-
-  const batchRecording = useMutation({
-    mutationFn(details: EventDetails) {
-      const entries = details.type === "transfer" ? transferEntries : arrivalEntries;
-      return Promise.all(entries.map((entry) => recordChildEvent(entry, details)));
-    },
-  });
 
   return (
     <>
-      <Button variant="text" icon="checkmark-done" label={t("common:actions.selectAll")} onPress={onSelectAll} />
+      <View className="flex-row items-end gap-2">
+        <Button variant="text" className="flex-1" label={t("common:actions.selectAll")} onPress={onSelectAll} />
+        <View className="flex-1">
+          <DateTimeControl
+            mode="time"
+            label={t("bulk.time")}
+            value={timeSelection.time}
+            onChange={timeSelection.setTime}
+          />
+        </View>
+      </View>
       <View className="flex-row gap-2">
         <Button
           isLarge
@@ -89,22 +85,33 @@ export function BulkActions({ selectedEntries, onSelectAll, onFinish }: BulkActi
           isLarge
           className="flex-1"
           label={t("bulk.arrival", { count: arrivalEntries.length })}
-          isDisabled={arrivalEntries.length === 0}
-          onPress={() => batchRecording.mutate({ type: "arrival" })}
+          isDisabled={arrivalEntries.length === 0 || isBlocked}
+          onPress={() => recordEvents(arrivalEntries, { type: "arrival" })}
         />
       </View>
       {/* One sheet serves both steps, because iOS cannot present a modal while another is being dismissed. */}
-      {(isSelectingDestination || !batchRecording.isIdle) && (
+      {(isSelectingDestination || !recording.isIdle) && (
         <Sheet
-          title={t(batchRecording.isIdle ? "transfer.title" : "bulk.results")}
-          onClose={batchRecording.isIdle ? () => setIsSelectingDestination(false) : onFinish}
+          title={t(recording.isIdle ? "transfer.title" : "bulk.results")}
+          onClose={recording.isIdle ? () => setIsSelectingDestination(false) : onFinish}
         >
-          {batchRecording.isIdle && (
-            <DestinationList onSelect={(groupId) => batchRecording.mutate({ type: "transfer", groupId })} />
+          {recording.isIdle && (
+            <DestinationList onSelect={(groupId) => recordEvents(transferEntries, { type: "transfer", groupId })} />
           )}
-          {batchRecording.isPending && <SkeletonRows />}
-          {batchRecording.isSuccess && <ResultList results={batchRecording.data} />}
-          {batchRecording.isSuccess && <Button isLarge label={t("common:actions.done")} onPress={onFinish} />}
+          {recording.isPending && <SkeletonRows />}
+          {recording.isSuccess && <ResultList results={recording.data} />}
+          <ErrorNotice error={cancellation.error} />
+          {recording.data?.some(({ eventId }) => eventId) && (
+            <Button
+              variant="tonal"
+              icon="arrow-undo"
+              label={t("bulk.undo")}
+              isLoading={cancellation.isPending}
+              isDisabled={cancellation.isError || isBlocked}
+              onPress={() => runAction(() => cancellation.mutate(recording.data, { onSuccess: onFinish }))}
+            />
+          )}
+          {recording.isSuccess && <Button isLarge label={t("common:actions.done")} onPress={onFinish} />}
         </Sheet>
       )}
     </>

@@ -9,6 +9,7 @@ import { useSession, useToday } from "../../auth/useSession";
 import { Avatar } from "../../components/Avatar";
 import { Card } from "../../components/Card";
 import { DayStepper } from "../../components/filters/DayStepper";
+import { TaskRow } from "../../components/home/TaskRow";
 import { IconTile } from "../../components/Icon";
 import { ListRow } from "../../components/ListRow";
 import { Notice } from "../../components/Notice";
@@ -20,6 +21,7 @@ import { useAppNavigation } from "../../routing/useAppNavigation";
 import { CorrectionSheet } from "./CorrectionSheet";
 import { EventHistory } from "./EventHistory";
 import { EventRecorder } from "./EventRecorder";
+import { usePresenceQuestionBuilder } from "./recording/usePresenceQuestionBuilder";
 
 interface DayDetailsProps {
   /** Without it, the day is read-only. */
@@ -67,6 +69,8 @@ export function ChildAttendancePanel({ childId, date: initialDate }: ChildAttend
   const listedChild = useChildren().data?.find(({ id }) => id === childId);
   const child = rosterChild ?? (listedChild && { ...listedChild, pickupRules: null });
   const eventsQuery = useDayEvents(childId, date);
+  const buildPresenceQuestion = usePresenceQuestionBuilder();
+  const question = rosterChild && buildPresenceQuestion(rosterChild);
 
   return (
     <ScrollContent onRefresh={eventsQuery.refetch}>
@@ -84,6 +88,11 @@ export function ChildAttendancePanel({ childId, date: initialDate }: ChildAttend
             title={t("meals:safety.title")}
             onPress={() => navigation.navigate("SafetyCard", { childId })}
           />
+        </Card>
+      )}
+      {question && (
+        <Card>
+          <TaskRow task={question} />
         </Card>
       )}
       <DayStepper date={date} maxDate={today} onChange={setSelectedDate} />

@@ -1,7 +1,7 @@
-import type { AttendanceEventType } from "@nidelle/contracts";
+import { deriveAttendanceDay, getDuplicateOfId, type AttendanceEventType } from "@nidelle/contracts";
 import type { ReactElement } from "react";
 import { useTranslation } from "react-i18next";
-import type { LocalEvent } from "../../api/attendance/outbox";
+import { isEffectiveEvent, type LocalEvent } from "../../api/attendance/outbox";
 import { useRoster } from "../../api/attendance/queries";
 import { Badge } from "../../components/Badge";
 import { IconTile, type IconName } from "../../components/Icon";
@@ -15,9 +15,17 @@ const EVENT_ICONS: Record<AttendanceEventType, IconName> = {
   departure: "log-out",
 };
 
-function EventRow({ event, room, onPress }: { event: LocalEvent; room?: string; onPress?: () => void }): ReactElement {
+interface EventRowProps {
+  event: LocalEvent;
+  isDuplicate: boolean;
+  room?: string;
+  onPress?: () => void;
+}
+
+function EventRow({ event, isDuplicate, room, onPress }: EventRowProps): ReactElement {
   const { t } = useTranslation("attendance");
   const { formatTime } = useFormatters();
+  const isActive = isEffectiveEvent(event) && !isDuplicate;
   const detailLines = [
     event.pickupName ? t("pickup.with", { name: event.pickupName }) : room,
     event.byUserName && t("history.recordedBy", { name: event.byUserName }),
@@ -28,11 +36,12 @@ function EventRow({ event, room, onPress }: { event: LocalEvent; room?: string; 
 
   return (
     <ListRow
-      leading={<IconTile name={EVENT_ICONS[event.type]} tone={event.supersededAt ? "secondary" : "attendance"} />}
+      leading={<IconTile name={EVENT_ICONS[event.type]} tone={isActive ? "attendance" : "secondary"} />}
       title={`${t(`eventTypes.${event.type}`)} · ${formatTime(event.at)}`}
       subtitle={detailLines.filter(Boolean).join("\n")}
-      onPress={onPress}
+      onPress={isActive ? onPress : undefined}
     >
+      {isDuplicate && <Badge icon="copy-outline" tone="secondary" label={t("history.duplicate")} />}
       {event.isPending && <Badge icon="cloud-upload-outline" tone="warning" label={t("history.pending")} />}
       {event.recordedOffline && (
         <Badge icon="cloud-offline-outline" tone="secondary" label={t("history.recordedOffline")} />
@@ -57,6 +66,7 @@ interface EventHistoryProps {
 export function EventHistory({ events, onEdit }: EventHistoryProps): ReactElement {
   const { t } = useTranslation("attendance");
   const groups = useRoster().data?.groups;
+  const day = deriveAttendanceDay(events.filter(isEffectiveEvent));
 
   return (
     <RowSection title={t("history.events")} emptyText={t("history.empty")}>
@@ -64,8 +74,9 @@ export function EventHistory({ events, onEdit }: EventHistoryProps): ReactElemen
         <EventRow
           key={event.id}
           event={event}
+          isDuplicate={getDuplicateOfId(day, event.id) !== null}
           room={groups?.find((group) => group.id === event.groupId)?.room}
-          onPress={onEdit && !event.supersededAt ? () => onEdit(event) : undefined}
+          onPress={onEdit && (() => onEdit(event))}
         />
       ))}
     </RowSection>

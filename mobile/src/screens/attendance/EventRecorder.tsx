@@ -1,59 +1,51 @@
-import { buildInstant, deriveAttendanceDay, getLocalTime, reasonSchema } from "@nidelle/contracts";
+import { deriveAttendanceDay, reasonSchema } from "@nidelle/contracts";
 import { useState, type ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { View } from "react-native";
 import type { AttendanceSubject } from "../../api/attendance/mutations";
-import { useSession, useToday } from "../../auth/useSession";
+import { useToday } from "../../auth/useSession";
 import { Button } from "../../components/Button";
 import { Card } from "../../components/Card";
 import { DateTimeControl } from "../../components/form/DateTimeField";
 import { TextControl } from "../../components/form/TextField";
 import { ErrorNotice } from "../../components/Notice";
 import { Sheet } from "../../components/Sheet";
-import { useCurrentTime } from "../../runtime/useCurrentTime";
+import { useDoubleTapGuard } from "../../utils/useDoubleTapGuard";
 import { DestinationList } from "./DestinationList";
 import { PickupSheet } from "./pickup/PickupSheet";
-import { useUndoableRecording } from "./useUndoableRecording";
+import { useTimeSelection } from "./recording/useTimeSelection";
+import { useUndoableRecording } from "./recording/useUndoableRecording";
 
 /** Records an event on `date` at a chosen time. A past day also requires a reason. */
 export function EventRecorder({ child, date }: { child: AttendanceSubject; date: string }): ReactElement {
   const { t } = useTranslation(["attendance", "common"]);
-  const { timezone } = useSession().facility;
   const isPastDay = date < useToday();
-  const currentTime = getLocalTime(useCurrentTime(), timezone);
-  const [selectedTime, setSelectedTime] = useState<string | null>(null);
+  const { time, at, setTime } = useTimeSelection(date);
+  const { isBlocked, runAction } = useDoubleTapGuard();
   const [reason, setReason] = useState("");
   const [activeSheet, setActiveSheet] = useState<"pickup" | "transfer" | null>(null);
 
   const recording = useUndoableRecording(child);
   const { isPresent } = deriveAttendanceDay(child.events);
-  const isIncomplete = isPastDay && (selectedTime === null || reason.trim() === "");
-  const timing = {
-    at: selectedTime ? buildInstant(date, selectedTime, timezone) : undefined,
-    correctionReason: isPastDay ? reason : undefined,
-  };
+  const isIncomplete = isPastDay && (at === undefined || reason.trim() === "");
+  const timing = { at, correctionReason: isPastDay ? reason : undefined };
 
   function resetTime(): void {
-    setSelectedTime(null);
+    setTime(null);
   }
 
   function recordTransfer(groupId: string): void {
     setActiveSheet(null);
-    recording.mutate({ type: "transfer", groupId, ...timing }, { onSuccess: resetTime });
+    runAction(() => recording.mutate({ type: "transfer", groupId, ...timing }, { onSuccess: resetTime }));
   }
 
   function recordArrival(): void {
-    recording.mutate({ type: "arrival", ...timing }, { onSuccess: resetTime });
+    runAction(() => recording.mutate({ type: "arrival", ...timing }, { onSuccess: resetTime }));
   }
 
   return (
     <Card className="gap-3 p-4">
-      <DateTimeControl
-        mode="time"
-        label={t("common:fields.time")}
-        value={selectedTime ?? (isPastDay ? null : currentTime)}
-        onChange={setSelectedTime}
-      />
+      <DateTimeControl mode="time" label={t("common:fields.time")} value={time} onChange={setTime} />
       {isPastDay && (
         <TextControl
           label={t("history.correctionReason")}
@@ -69,7 +61,7 @@ export function EventRecorder({ child, date }: { child: AttendanceSubject; date:
           className="flex-1"
           variant={isPresent ? "tonal" : "primary"}
           label={t("eventTypes.arrival")}
-          isDisabled={isIncomplete}
+          isDisabled={isIncomplete || isBlocked}
           isLoading={recording.isPending}
           onPress={recordArrival}
         />
@@ -87,6 +79,7 @@ export function EventRecorder({ child, date }: { child: AttendanceSubject; date:
           variant="text"
           icon="swap-horizontal"
           label={t("transfer.action")}
+          isDisabled={isBlocked}
           onPress={() => setActiveSheet("transfer")}
         />
       )}

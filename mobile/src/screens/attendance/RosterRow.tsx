@@ -1,43 +1,35 @@
 import { getFullName } from "@nidelle/contracts";
-import { memo, useState, type ReactElement } from "react";
+import { memo, type ReactElement } from "react";
 import { useTranslation } from "react-i18next";
+import { View } from "react-native";
 import { Avatar } from "../../components/Avatar";
 import { Button } from "../../components/Button";
 import { Card } from "../../components/Card";
 import { ListRow } from "../../components/ListRow";
-import { useToast } from "../../components/Toast";
 import { useLayout } from "../../theme/useLayout";
-import { AttendanceBadges } from "./AttendanceBadges";
+import { AttendanceBadges, UnsentMark } from "./AttendanceBadges";
 import { PickupSheet } from "./pickup/PickupSheet";
 import type { RosterEntry } from "../../components/attendance/rosterEntries";
-import { useUndoableRecording } from "./useUndoableRecording";
+import { useAttendanceAction } from "./recording/useAttendanceAction";
 import { SafetyBadge } from "../../components/meals/SafetyBadge";
 
 function AttendanceButton({ entry }: { entry: RosterEntry }): ReactElement {
   const { t } = useTranslation("attendance");
-  const { showError } = useToast();
-  const recording = useUndoableRecording(entry);
-  const [isPickupSheetOpen, setIsPickupSheetOpen] = useState(false);
-  const nextType = entry.attendance.isPresent ? "departure" : "arrival";
-
-  function handlePress(): void {
-    if (nextType === "departure") {
-      setIsPickupSheetOpen(true);
-    } else {
-      recording.mutateAsync({ type: "arrival" }).catch(showError);
-    }
-  }
+  const action = useAttendanceAction(entry);
+  const label = t(`eventTypes.${action.nextType}`);
 
   return (
     <>
+      {/* Both labels have one width, so that the text beside the button does not wrap differently after a tap. */}
       <Button
+        className="min-w-24"
         variant={entry.status === "expected" ? "primary" : "tonal"}
-        label={t(`eventTypes.${nextType}`)}
-        accessibilityLabel={`${t(`eventTypes.${nextType}`)}, ${getFullName(entry)}`}
-        isLoading={recording.isPending}
-        onPress={handlePress}
+        label={label}
+        accessibilityLabel={`${label}, ${getFullName(entry)}`}
+        isDisabled={action.isDisabled}
+        onPress={action.handlePress}
       />
-      {isPickupSheetOpen && <PickupSheet child={entry} onClose={() => setIsPickupSheetOpen(false)} />}
+      {action.isPickupSheetOpen && <PickupSheet child={entry} onClose={action.closePickupSheet} />}
     </>
   );
 }
@@ -52,17 +44,20 @@ interface RosterRowProps {
 export const RosterRow = memo(function RosterRow({ entry, isChecked, onPress }: RosterRowProps): ReactElement {
   const { isCompact } = useLayout();
   return (
-    <Card>
-      <ListRow
-        leading={!isCompact && <Avatar name={getFullName(entry)} />}
-        title={getFullName(entry)}
-        isChecked={isChecked}
-        trailing={isChecked === undefined && <AttendanceButton entry={entry} />}
-        onPress={() => onPress(entry.id)}
-      >
-        <AttendanceBadges entry={entry} />
-      </ListRow>
-      <SafetyBadge childId={entry.id} childName={getFullName(entry)} />
-    </Card>
+    <View>
+      <Card>
+        <ListRow
+          leading={!isCompact && <Avatar name={getFullName(entry)} />}
+          title={getFullName(entry)}
+          isChecked={isChecked}
+          trailing={isChecked === undefined && <AttendanceButton entry={entry} />}
+          onPress={() => onPress(entry.id)}
+        >
+          <AttendanceBadges entry={entry} />
+        </ListRow>
+        <SafetyBadge childId={entry.id} childName={getFullName(entry)} />
+      </Card>
+      {entry.isUnsent && <UnsentMark />}
+    </View>
   );
 });

@@ -2,11 +2,23 @@ import { getFullName, type Home } from "@nidelle/contracts";
 import { useTranslation } from "react-i18next";
 import type { HomeTasks } from "../../components/home/homeTask";
 import { useAppNavigation } from "../../routing/useAppNavigation";
+import { usePresenceQuestionBuilder } from "./recording/usePresenceQuestionBuilder";
 
 export function useAttendanceTasks({ roster, openVisits }: Home): HomeTasks {
   const { t } = useTranslation("attendance");
   const navigation = useAppNavigation();
+  const buildPresenceQuestion = usePresenceQuestionBuilder();
 
+  const presenceTasks: HomeTasks = roster.children.map((child) => {
+    const question = buildPresenceQuestion(child);
+    return (
+      question && {
+        ...question,
+        urgency: "safety",
+        onPress: () => navigation.navigate("ChildAttendance", { childId: child.id }),
+      }
+    );
+  });
   const overrideTasks: HomeTasks = roster.children.map(
     ({ overrideRequest: request, ...child }) =>
       request?.status === "pending" && {
@@ -19,6 +31,7 @@ export function useAttendanceTasks({ roster, openVisits }: Home): HomeTasks {
       },
   );
   return [
+    ...presenceTasks,
     ...overrideTasks,
     openVisits.length > 0 && {
       urgency: "today",

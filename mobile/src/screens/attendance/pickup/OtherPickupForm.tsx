@@ -15,6 +15,8 @@ export interface PickupDetails {
 
 interface OtherPickupFormProps {
   childId: string;
+  /** The departure time that the user selected, if any. */
+  at?: string;
   rules: PickupRules;
   isSubmitting: boolean;
   onSubmit(details: PickupDetails): void;
@@ -24,6 +26,7 @@ interface OtherPickupFormProps {
 
 export function OtherPickupForm({
   childId,
+  at,
   rules,
   isSubmitting,
   onSubmit,
@@ -80,7 +83,7 @@ export function OtherPickupForm({
         />
       )}
       {verdict === "unlisted" && !isManager && (
-        <OverrideRequestButton input={{ childId, pickupName }} onRequested={onOverrideRequested} />
+        <OverrideRequestButton input={{ childId, pickupName, at }} onRequested={onOverrideRequested} />
       )}
     </>
   );

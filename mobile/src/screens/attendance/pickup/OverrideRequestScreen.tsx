@@ -60,11 +60,15 @@ function PendingRequestActions({ request }: { request: OverrideRequest }): React
 
 function RequestDetails({ request }: { request: OverrideRequest }): ReactElement {
   const { t } = useTranslation(["attendance", "common"]);
-  const { formatDateTime } = useFormatters();
+  const { formatDateTime, formatTime } = useFormatters();
   const { status, pickupName } = request;
   const facts = [
     { label: t("overrideRequest.author"), value: request.authorName },
-    { label: t("common:fields.time"), value: formatDateTime(request.createdAt) },
+    { label: t("overrideRequest.createdAt"), value: formatDateTime(request.createdAt) },
+    {
+      label: t("overrideRequest.departureTime"),
+      value: request.at ? formatTime(request.at) : t("overrideRequest.approvalTime"),
+    },
   ];
   return (
     <>

@@ -9,9 +9,10 @@ import { IconTile } from "../../../components/Icon";
 import { ListRow } from "../../../components/ListRow";
 import { ErrorNotice, Notice } from "../../../components/Notice";
 import { Sheet } from "../../../components/Sheet";
+import { useDoubleTapGuard } from "../../../utils/useDoubleTapGuard";
 import { OtherPickupForm, type PickupDetails } from "./OtherPickupForm";
 import { RestrictionNotice } from "./RestrictionNotice";
-import { useUndoableRecording, type EventDetails } from "../useUndoableRecording";
+import { useUndoableRecording, type EventDetails } from "../recording/useUndoableRecording";
 
 /** For a child who is not on the roster. The server applies that child's rules. */
 const EMPTY_PICKUP_RULES: PickupRules = { listedPeople: [], restrictions: [] };
@@ -26,6 +27,7 @@ interface PickupSheetProps {
 export function PickupSheet({ child, timing, onRecorded, onClose }: PickupSheetProps): ReactElement {
   const { t } = useTranslation("attendance");
   const recording = useUndoableRecording(child);
+  const { runAction } = useDoubleTapGuard();
   const attemptReport = useReportPickupAttempt(child);
   const [isOtherPerson, setIsOtherPerson] = useState(false);
   const rules = child.pickupRules ?? EMPTY_PICKUP_RULES;
@@ -38,7 +40,7 @@ export function PickupSheet({ child, timing, onRecorded, onClose }: PickupSheetP
 
   function recordDeparture(details: PickupDetails): void {
     if (!recording.isPending) {
-      recording.mutate({ type: "departure", ...timing, ...details }, { onSuccess: finishRecording });
+      runAction(() => recording.mutate({ type: "departure", ...timing, ...details }, { onSuccess: finishRecording }));
     }
   }
 
@@ -68,6 +70,7 @@ export function PickupSheet({ child, timing, onRecorded, onClose }: PickupSheetP
       {isOtherPerson ? (
         <OtherPickupForm
           childId={child.id}
+          at={timing?.at}
           rules={rules}
           isSubmitting={recording.isPending}
           onSubmit={recordDeparture}

@@ -1,0 +1,194 @@
+// The only path that writes attendance: read the child-day, decide with pure rules, store at the revision read.
+
+import {
+  deriveAttendanceDay,
+  getDuplicateOfId,
+  STAFF_ROLES,
+  type AttendanceConflictKind,
+  type AttendanceDay,
+  type AttendanceEvent,
+  type AuditActionOf,
+} from "@nidelle/contracts";
+import { assertChildWritable } from "../../policies/childPolicy";
+import { redactAttendanceEvent } from "../../policies/guardianRedaction";
+import type { StoredEvent } from "../../repositories/attendance/attendanceRepository";
+import * as attendanceWriteRepository from "../../repositories/attendance/attendanceWriteRepository";
+import type {
+  ChildDayState,
+  ChildDayWrite,
+  DayEvent,
+  EventChanges,
+  WriteTarget,
+} from "../../repositories/attendance/attendanceWriteRepository";
+import * as childRepository from "../../repositories/children/childRepository";
+import * as missingChildService from "../notifications/missingChildService";
+import { getRepeatedResponse } from "../operations/idempotencyService";
+import {
+  buildRealtimeEvents,
+  buildResourceDelivery,
+  publishResourceChange,
+  type Delivery,
+} from "../operations/realtimeService";
+import { runInTransaction, type ServiceContext } from "../serviceContext";
+import { openConflict, withdrawConflicts } from "./attendanceConflictService";
+import { findUnconfirmedArrivalId, includesConflict, listDerivedConflicts } from "./derivedConflicts";
+
+/** Later attempts lock the child before the read, so that concurrent writes cannot starve a request. */
+const MAX_OPTIMISTIC_ATTEMPT_COUNT = 2;
+
+export interface AttendanceDecision extends EventChanges {
+  action: AuditActionOf<"attendance">;
+  /** The subject of the response, of the audit event and of the socket frame. */
+  event: StoredEvent;
+  /** The rule that a replayed `event` breaks. */
+  conflictKind?: AttendanceConflictKind;
+}
+
+/** Performs no I/O, and throws a DomainError to refuse. It runs again after a concurrent write to the child. */
+type DecideChange = (state: ChildDayState) => AttendanceDecision;
+
+/** Work that commits with the write, but needs its own statements. */
+type FollowUp = (context: ServiceContext) => Promise<void>;
+
+interface DayChange {
+  state: ChildDayState;
+  decision: AttendanceDecision;
+  nextEvents: DayEvent[];
+  nextDay: AttendanceDay;
+}
+
+export function applyEventChanges(events: DayEvent[], changes: EventChanges): DayEvent[] {
+  const { insertedEvent, supersession, confirmedEvent } = changes;
+  const retainedEvents = events
+    .filter(({ id }) => !supersession?.eventIds.includes(id))
+    .map((event) => (event.id === confirmedEvent?.id ? confirmedEvent : event));
+  return insertedEvent ? [...retainedEvents, insertedEvent] : retainedEvents;
+}
+
+function buildWrite(context: ServiceContext, { state, decision, nextEvents, nextDay }: DayChange): ChildDayWrite {
+  const { childId, date, revision, requestedGroupId } = state;
+  const { action, event, insertedEvent, supersession, confirmedEvent } = decision;
+  const groupId = nextDay.locationGroupId;
+  const response = { ...event, duplicateOfId: getDuplicateOfId(nextDay, event.id) };
+  // The frame is redacted for every recipient, because guardians receive it too.
+  const payload = redactAttendanceEvent(response);
+  const deliveries: Delivery[] = [
+    { audience: { kind: "child", childId }, content: { type: "attendance.event", payload } },
+  ];
+  if (supersession) {
+    // Educators whose access came from a superseded event are no longer in the child's audience.
+    deliveries.push(buildResourceDelivery({ resource: "attendance", roles: ["educator"] }));
+  }
+  return {
+    childId,
+    date,
+    revision,
+    requestedGroupId,
+    insertedEvent,
+    supersession,
+    confirmedEvent,
+    actor: context.actor,
+    currentTime: context.clock.getCurrentTime(),
+    openVisit: groupId ? { groupId, unconfirmedArrivalId: findUnconfirmedArrivalId(nextEvents, nextDay) } : null,
+    auditEvent: { action, childId, recordId: event.id, details: context.replay ? { recordedOffline: true } : {} },
+    idempotencyKey: context.idempotencyKey,
+    response,
+    realtimeEvents: buildRealtimeEvents(context, deliveries),
+  };
+}
+
+function listFollowUps({ state, decision, nextEvents, nextDay }: DayChange, event: AttendanceEvent): FollowUp[] {
+  const previousConflicts = listDerivedConflicts(state.events, deriveAttendanceDay(state.events));
+  const nextConflicts = listDerivedConflicts(nextEvents, nextDay);
+  const endedConflicts = previousConflicts.filter((conflict) => !includesConflict(nextConflicts, conflict));
+  const newConflicts = nextConflicts.filter((conflict) => !includesConflict(previousConflicts, conflict));
+  if (decision.conflictKind) {
+    newConflicts.push({ kind: decision.conflictKind, eventId: event.id });
+  }
+  if (state.isInSignedPeriod && !decision.confirmedEvent) {
+    newConflicts.push({ kind: "signed_period", eventId: event.id });
+  }
+
+  const followUps: FollowUp[] = [];
+  for (const { eventId, kind } of newConflicts) {
+    followUps.push((context) => openConflict(context, eventId, kind));
+  }
+  if (endedConflicts.length > 0) {
+    followUps.push((context) => withdrawConflicts(context, state, endedConflicts));
+  }
+  if ([...newConflicts, ...endedConflicts].some(({ kind }) => kind === "unconfirmed_presence")) {
+    // The event's frame does not carry the roster's unconfirmedArrivalId.
+    const change = { resource: "attendance", childId: state.childId, roles: STAFF_ROLES } as const;
+    followUps.push((context) => publishResourceChange(context, change));
+  }
+  if (state.hasMissingChildAlert) {
+    followUps.push((context) => missingChildService.handleAttendanceChange(context, event));
+  }
+  return followUps;
+}
+
+function joinOrStartTransaction<Result>(
+  context: ServiceContext,
+  operation: (transactionContext: ServiceContext) => Promise<Result>,
+): Promise<Result> {
+  return context.db.isTransaction ? operation(context) : runInTransaction(context, operation);
+}
+
+/** Returns null when the state changed between the read and the write. */
+async function attemptWrite(
+  context: ServiceContext,
+  target: WriteTarget,
+  decideChange: DecideChange,
+): Promise<AttendanceEvent | null> {
+  const { db, idempotencyKey } = context;
+  const { storedResponse, childDay: state } = await attendanceWriteRepository.getWriteState(
+    db,
+    context,
+    target,
+    idempotencyKey,
+  );
+  if (idempotencyKey && storedResponse) {
+    return getRepeatedResponse(idempotencyKey, storedResponse);
+  }
+  assertChildWritable(state, target.childId);
+
+  const decision = decideChange(state);
+  const nextEvents = applyEventChanges(state.events, decision);
+  const change = { state, decision, nextEvents, nextDay: deriveAttendanceDay(nextEvents) };
+  const write = buildWrite(context, change);
+  const followUps = listFollowUps(change, write.response);
+
+  async function storeChange(writeContext: ServiceContext): Promise<AttendanceEvent | null> {
+    if (!(await attendanceWriteRepository.storeChildDay(writeContext.db, write))) {
+      return null;
+    }
+    for (const runFollowUp of followUps) {
+      await runFollowUp(writeContext);
+    }
+    return write.response;
+  }
+  return followUps.length > 0 ? joinOrStartTransaction(context, storeChange) : storeChange(context);
+}
+
+/** Applies `context.idempotencyKey`, unless `context.db` is a transaction, whose owner applies it. */
+export async function writeAttendance(
+  context: ServiceContext,
+  target: WriteTarget,
+  decideChange: DecideChange,
+): Promise<AttendanceEvent> {
+  const writeContext = context.db.isTransaction ? { ...context, idempotencyKey: undefined } : context;
+
+  async function attemptLockedWrite(transactionContext: ServiceContext): Promise<AttendanceEvent | null> {
+    await childRepository.lockChildren(transactionContext.db, context.facility.id, [target.childId]);
+    return attemptWrite(transactionContext, target, decideChange);
+  }
+
+  let event: AttendanceEvent | null = null;
+  for (let attemptCount = 0; event === null; attemptCount += 1) {
+    event =
+      attemptCount < MAX_OPTIMISTIC_ATTEMPT_COUNT
+        ? await attemptWrite(writeContext, target, decideChange)
+        : await joinOrStartTransaction(writeContext, attemptLockedWrite);
+  }
+  return event;
+}
