@@ -1,6 +1,6 @@
 import { TEST_PASSWORD, TEST_TIMEZONE } from "@nidelle/dev/testing/constants";
 import { generateEmail } from "@nidelle/dev/testing/defaultRecords";
-import { createEnrolledChild, getEmailedLink } from "@nidelle/dev/testing/fixtures";
+import { createChild, createEnrolledChild, getEmailedLink } from "@nidelle/dev/testing/fixtures";
 import { expect } from "@playwright/test";
 import { openApp, openTab, submitLogin, test } from "./support/test";
 
@@ -53,6 +53,29 @@ test("a guardian's browser shows an educator's arrival without a reload", async 
 
   await expect(guardianPage.getByText(/In at/)).toBeVisible();
   await guardianPage.close();
+});
+
+test("taps down a roster record every child, because no toast covers or moves a button", async ({ page, server }) => {
+  const { managerClient, educator, group } = await createEnrolledChild(server);
+  for (const firstName of ["Adam", "Mai", "Noah", "Rose", "Zoé"]) {
+    await createChild(managerClient, { groupId: group.id, firstName });
+  }
+  // The last row is just above the tab bar.
+  await page.setViewportSize({ width: 390, height: 720 });
+  await submitLogin(page, educator.email);
+  await openTab(page, "Attendance");
+  await page.getByRole("button", { name: "Select", exact: true }).waitFor();
+  const buttons = page.getByRole("button", { name: /^Arrival, / });
+  await expect(buttons).toHaveCount(6);
+  await buttons.last().click({ trial: true });
+  const initialBoxes = await Promise.all((await buttons.all()).map((button) => button.boundingBox()));
+
+  for (const { x, y, width, height } of initialBoxes) {
+    await page.mouse.click(x + width / 2, y + height / 2);
+    await page.getByRole("button", { name: "Undo" }).waitFor();
+  }
+
+  await expect(page.getByRole("button", { name: /^Departure, / })).toHaveCount(6);
 });
 
 test("the session survives a reload on an inner screen", async ({ page, server }) => {

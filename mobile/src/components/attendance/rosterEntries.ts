@@ -15,8 +15,6 @@ export interface RosterEntry extends RosterChild, ChildDaySummary {
   attendance: AttendanceDay;
   /** The group whose room the child is in; null unless present. */
   location: Group | null;
-  /** True while the server has not acknowledged one of the child's attendance entries. */
-  isUnsent?: boolean;
 }
 
 function buildRosterEntries({ date, groups, closures, children }: Roster, facility: Facility): RosterEntry[] {

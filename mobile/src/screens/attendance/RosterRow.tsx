@@ -7,7 +7,7 @@ import { Button } from "../../components/Button";
 import { Card } from "../../components/Card";
 import { ListRow } from "../../components/ListRow";
 import { useLayout } from "../../theme/useLayout";
-import { AttendanceBadges, UnsentMark } from "./AttendanceBadges";
+import { AttendanceBadges, UnsentAttendanceMark } from "./AttendanceBadges";
 import { PickupSheet } from "./pickup/PickupSheet";
 import type { RosterEntry } from "../../components/attendance/rosterEntries";
 import { useAttendanceAction } from "./recording/useAttendanceAction";
@@ -57,7 +57,7 @@ export const RosterRow = memo(function RosterRow({ entry, isChecked, onPress }: 
         </ListRow>
         <SafetyBadge childId={entry.id} childName={getFullName(entry)} />
       </Card>
-      {entry.isUnsent && <UnsentMark />}
+      <UnsentAttendanceMark childId={entry.id} />
     </View>
   );
 });

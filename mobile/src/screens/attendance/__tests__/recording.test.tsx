@@ -1,0 +1,171 @@
+import { createPresentChild, createUnconfirmedArrival } from "@nidelle/dev/testing/attendanceFixtures";
+import {
+  buildTestInstant,
+  createAttendanceEvent,
+  createChild,
+  createEnrolledChild,
+  createGroup,
+} from "@nidelle/dev/testing/fixtures";
+import { act, fireEvent, screen, waitFor } from "@testing-library/react-native";
+import { Axios } from "axios";
+import { launchAndDisconnect, setAirplaneMode } from "../../../../jest/airplaneMode";
+import { launchSignedInApp, restartApp } from "../../../../jest/device";
+import { fillField, openTab, pressButton, waitUntilAbsent } from "../../../../jest/interactions";
+import { setUpTestServer } from "../../../../jest/server";
+
+const server = setUpTestServer();
+
+afterEach(() => jest.restoreAllMocks());
+
+async function getHistory({ managerClient, child }) {
+  return (await managerClient.get("/attendance").query({ childId: child.id })).body;
+}
+
+describe("one-tap arrival", () => {
+  it("queues one entry for a double tap", async () => {
+    const fixture = await createEnrolledChild(server);
+    const device = await launchAndDisconnect(server, fixture.educator);
+    const button = await screen.findByRole("button", { name: "Arrival, Léa Tremblay" });
+
+    act(() => {
+      fireEvent.press(button);
+      fireEvent.press(button);
+    });
+    await screen.findByText("Unsent");
+    await setAirplaneMode(server, device, false);
+    await waitUntilAbsent("Unsent");
+
+    expect((await getHistory(fixture)).events).toHaveLength(1);
+  });
+
+  it("marks the row while the request hangs and the socket is up", async () => {
+    const sendRequest = Axios.prototype.request;
+    jest.spyOn(Axios.prototype, "request").mockImplementation(function (config) {
+      return config.method === "POST" ? new Promise(() => undefined) : sendRequest.call(this, config);
+    });
+    await launchSignedInApp(server, (await createEnrolledChild(server)).educator);
+
+    await pressButton("Arrival, Léa Tremblay");
+
+    expect(await screen.findByText("Unsent")).toBeOnTheScreen();
+  });
+});
+
+describe("group arrival", () => {
+  async function selectAllChildren() {
+    await openTab("Attendance");
+    await pressButton("Select");
+    await pressButton("Select all");
+  }
+
+  async function selectTwoChildren() {
+    const { managerClient, educator, group } = await createEnrolledChild(server);
+    await createChild(managerClient, { groupId: group.id, firstName: "Noah" });
+    await launchSignedInApp(server, educator);
+    await selectAllChildren();
+  }
+
+  it("has the selected time", async () => {
+    await selectTwoChildren();
+
+    await fillField("Time for the group", "08:15");
+    await pressButton("Arrival (2)");
+    await pressButton("Done");
+
+    expect(await screen.findAllByText(/^In at 8:15/)).toHaveLength(2);
+  });
+
+  it("is sent in one request", async () => {
+    const requestSpy = jest.spyOn(Axios.prototype, "request");
+    await selectTwoChildren();
+    requestSpy.mockClear();
+
+    await pressButton("Arrival (2)");
+    await screen.findAllByText("Recorded");
+
+    expect(requestSpy.mock.calls.filter(([{ method }]) => method === "POST")).toHaveLength(1);
+  });
+
+  it("is reverted with Undo", async () => {
+    await selectTwoChildren();
+    await pressButton("Arrival (2)");
+
+    await pressButton("Undo these entries");
+
+    await waitFor(() => expect(screen.getAllByText("Not here yet")).toHaveLength(2));
+  });
+
+  it("omits yesterday's visitor from another group while offline", async () => {
+    const { managerClient, educator, group } = await createEnrolledChild(server);
+    const otherGroup = await createGroup(managerClient, { name: "Hiboux" });
+    const visitor = await createChild(managerClient, { groupId: otherGroup.id, firstName: "Zoé" });
+    await createAttendanceEvent(managerClient, { childId: visitor.id, groupId: group.id });
+    const device = await launchAndDisconnect(server, educator);
+    await screen.findByText("Zoé Tremblay");
+    await server.setCurrentTime(buildTestInstant("08:00", "2027-03-11"));
+    restartApp(device);
+
+    await selectAllChildren();
+
+    expect(await screen.findByRole("button", { name: "Arrival (1)" })).toBeOnTheScreen();
+  });
+});
+
+describe("the question about an unconfirmed arrival", () => {
+  it("restores the departure in one tap on Home", async () => {
+    const fixture = await createEnrolledChild(server);
+    await launchSignedInApp(server, fixture.educator);
+    await screen.findByText("Not here yet");
+    await createUnconfirmedArrival(fixture);
+
+    await pressButton("No, has left");
+
+    expect(await screen.findByText(/^Left at 9:00/)).toBeOnTheScreen();
+  });
+
+  it("queues a confirmation while offline", async () => {
+    const fixture = await createEnrolledChild(server);
+    await createUnconfirmedArrival(fixture);
+    const device = await launchAndDisconnect(server, fixture.educator);
+
+    await pressButton("Yes, here");
+    await waitUntilAbsent("Is Léa Tremblay here?");
+    await setAirplaneMode(server, device, false);
+
+    await waitFor(async () =>
+      expect(await getHistory(fixture)).toMatchObject({ visits: [{}, { departureAt: null }], conflicts: [] }),
+    );
+  });
+});
+
+it("cancels an arrival with its marked duplicate", async () => {
+  const fixture = await createPresentChild(server);
+  const duplicate = { childId: fixture.child.id, at: buildTestInstant("08:05"), recordedOffline: true };
+  await createAttendanceEvent(fixture.managerClient, duplicate);
+  await launchSignedInApp(server, fixture.educator);
+  await pressButton("Léa Tremblay");
+  await screen.findByText("Duplicate");
+
+  await pressButton(/^Arrival · 8:00/);
+  await pressButton("Cancel this entry");
+
+  await waitFor(async () => expect((await getHistory(fixture)).visits).toEqual([]));
+});
+
+it("shows the educator's time in her override request", async () => {
+  await launchSignedInApp(server, (await createPresentChild(server)).educator);
+  await pressButton("Léa Tremblay");
+  await fillField("Time", "08:45");
+  await pressButton("Departure");
+  await pressButton("Someone else");
+  await fillField("Person’s full name", "Paul Girard");
+  await pressButton("Check this name");
+
+  await pressButton("Ask a manager");
+  await waitUntilAbsent("Ask a manager");
+  await pressButton("Back");
+  await pressButton(/leave with Paul Girard/);
+
+  await screen.findByText("Departure time");
+  expect(screen.getByText(/^8:45/)).toBeOnTheScreen();
+});
