@@ -28,7 +28,6 @@ export const en: typeof fr = {
     transfer: "{{name}} changed rooms at {{time}}",
     departure: "{{name}} left at {{time}}",
   },
-  unsent: "Unsent",
   presence: {
     question: "Is {{name}} here?",
     reason: "A departure is recorded at {{departureTime}}, but another device recorded an arrival at {{arrivalTime}}",

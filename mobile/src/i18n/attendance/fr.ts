@@ -26,7 +26,6 @@ export const fr = {
     transfer: "{{name}} : déplacement à {{time}}",
     departure: "{{name}} : départ à {{time}}",
   },
-  unsent: "À envoyer",
   presence: {
     question: "{{name}} est bien ici ?",
     reason: "Un départ est noté à {{departureTime}}, mais un autre appareil a noté une arrivée à {{arrivalTime}}",

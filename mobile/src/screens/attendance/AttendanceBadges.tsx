@@ -4,6 +4,7 @@ import { useTranslation } from "react-i18next";
 import { View } from "react-native";
 import { Badge, type BadgeAppearance } from "../../components/Badge";
 import { useFormatters } from "../../i18n/useFormatters";
+import { UnsentMark } from "../../offline/UnsentMark";
 import { useUnsentEntries } from "../../offline/useOutbox";
 import type { RosterEntry } from "../../components/attendance/rosterEntries";
 
@@ -17,17 +18,13 @@ export const STATUS_APPEARANCES: Record<ChildDayStatus, BadgeAppearance> = {
 };
 
 /** Positioned on the top edge of its parent, so that it does not change the parent's height. */
-export function UnsentAttendanceMark({ childId }: { childId: string }): ReactElement | null {
-  const { t } = useTranslation("attendance");
+export function UnsentAttendanceMark({ childId }: { childId: string }): ReactElement {
   const entries = useUnsentEntries().filter(
     ({ kind, orderingKey }) => kind.resource === "attendance" && orderingKey === childId,
   );
-  if (entries.length === 0) {
-    return null;
-  }
   return (
     <View pointerEvents="none" className="absolute -top-3 right-3">
-      <Badge icon="cloud-upload-outline" tone="warning" label={t("unsent")} />
+      <UnsentMark entries={entries} />
     </View>
   );
 }

@@ -31,9 +31,9 @@ describe("one-tap arrival", () => {
       fireEvent.press(button);
       fireEvent.press(button);
     });
-    await screen.findByText("Unsent");
+    await screen.findByText("Waiting to be sent");
     await setAirplaneMode(server, device, false);
-    await waitUntilAbsent("Unsent");
+    await waitUntilAbsent("Waiting to be sent");
 
     expect((await getHistory(fixture)).events).toHaveLength(1);
   });
@@ -47,7 +47,7 @@ describe("one-tap arrival", () => {
 
     await pressButton("Arrival, Léa Tremblay");
 
-    expect(await screen.findByText("Unsent")).toBeOnTheScreen();
+    expect(await screen.findByText("Waiting to be sent")).toBeOnTheScreen();
   });
 });
 
