@@ -1,5 +1,5 @@
 import { z } from "zod";
-import { instantSchema, isSameName } from "../common";
+import { instantSchema, isSameName, MINUTE_MS } from "../common";
 import { attendanceConflictSchema } from "./conflicts";
 import { attendanceEventSchema, type AttendanceEventSummary, type AttendanceEventType } from "./events";
 
@@ -39,7 +39,6 @@ export const attendanceHistorySchema = z.object({
 });
 export type AttendanceHistory = z.infer<typeof attendanceHistorySchema>;
 
-const MINUTE_MS = 60_000;
 /** A later departure with the same person more likely ends a visit whose arrival is missing. */
 const MAX_DUPLICATE_DEPARTURE_DELAY_MS = 60 * MINUTE_MS;
 

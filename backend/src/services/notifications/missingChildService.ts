@@ -1,10 +1,4 @@
-import {
-  buildInstant,
-  MINUTE_MS,
-  type AttendanceEvent,
-  type MissingChildAlert,
-  type UpdateMissingChildAlertInput,
-} from "@nidelle/contracts";
+import { buildInstant, MINUTE_MS, type MissingChildAlert, type UpdateMissingChildAlertInput } from "@nidelle/contracts";
 import { assertFound } from "../../domainError";
 import * as texts from "../../locales/notifications/missingChildNotifications";
 import { lockRecordForWrite } from "../../policies/childPolicy";
@@ -100,9 +94,9 @@ export async function raiseDueAlerts(context: FacilityContext): Promise<void> {
 }
 
 /** Confirms an alerted child's arrival, and retracts that when it is cancelled. The caller holds the child's lock. */
-export async function handleAttendanceChange(context: ServiceContext, event: AttendanceEvent): Promise<void> {
-  const alert = await missingChildRepository.findAlertState(context.db, event);
-  const childDay = alert && (await findChildDay(context, event));
+export async function handleAttendanceChange(context: ServiceContext, dayKey: ChildDayKey): Promise<void> {
+  const alert = await missingChildRepository.findAlertState(context.db, dayKey);
+  const childDay = alert && (await findChildDay(context, dayKey));
   if (!alert || !childDay) {
     return;
   }
