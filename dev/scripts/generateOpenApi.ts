@@ -46,7 +46,16 @@ function registerErrorResponses(): RouteConfig["responses"] {
   return Object.fromEntries(references);
 }
 
-function buildRequest({ params, query, body, isUpload }: NamedEndpoint): RouteConfig["request"] {
+function buildBodySchema({ body, isQueueable }: NamedEndpoint): z.ZodType | undefined {
+  if (!isQueueable || !(body instanceof z.ZodObject)) {
+    return body;
+  }
+  return z.strictObject({ ...body.shape, ...contracts.replayFieldsSchema.shape });
+}
+
+function buildRequest(endpoint: NamedEndpoint): RouteConfig["request"] {
+  const { params, query, isUpload } = endpoint;
+  const body = buildBodySchema(endpoint);
   if (isUpload) {
     const fileSchema = z.object({ file: z.string().meta({ format: "binary" }) });
     const schema = body ? fileSchema.and(body) : fileSchema;

@@ -123,6 +123,7 @@ export const developmentEndpoints = {
     roles: STAFF_ROLES,
     params: idParamsSchema,
     resource: "observations",
+    isQueueable: true,
   },
   listPortraits: {
     method: "GET",

@@ -7,7 +7,7 @@ import {
   logbookEntryQuerySchema,
   logbookEntrySchema,
   logbookOverviewSchema,
-  logbookThreadKeySchema,
+  markLogbookThreadReadSchema,
   updateLogbookCommentSchema,
 } from "./entries";
 import { deleteLogbookItemQuerySchema, logbookItemSchema, saveLogbookItemSchema } from "./items";
@@ -72,13 +72,19 @@ export const logbookEndpoints = {
     response: logbookCommentSchema,
     status: 201,
     resource: "logbook",
+    isQueueable: true,
+    eventTimeField: "date",
+    isAuthorOnly: true,
   },
   markThreadRead: {
     method: "POST",
     path: "/logbook-comments/read",
     roles: STAFF_ROLES,
-    body: logbookThreadKeySchema,
+    body: markLogbookThreadReadSchema,
     resource: "logbook",
+    isQueueable: true,
+    eventTimeField: "date",
+    isAuthorOnly: true,
   },
   updateComment: {
     method: "PATCH",
@@ -88,6 +94,8 @@ export const logbookEndpoints = {
     body: updateLogbookCommentSchema,
     response: logbookCommentSchema,
     resource: "logbook",
+    isQueueable: true,
+    isAuthorOnly: true,
   },
   deleteComment: {
     method: "DELETE",
@@ -95,5 +103,7 @@ export const logbookEndpoints = {
     roles: ROLES,
     params: idParamsSchema,
     resource: "logbook",
+    isQueueable: true,
+    isAuthorOnly: true,
   },
 } as const satisfies Record<string, Endpoint>;

@@ -81,6 +81,8 @@ export const notificationEndpoints = {
     body: updateReminderSchema,
     response: reminderSchema,
     resource: "reminders",
+    isQueueable: true,
+    isAuthorOnly: true,
   },
   deleteReminder: {
     method: "DELETE",
@@ -97,5 +99,6 @@ export const notificationEndpoints = {
     body: updateMissingChildAlertSchema,
     response: missingChildAlertSchema,
     resource: "home",
+    isQueueable: true,
   },
 } as const satisfies Record<string, Endpoint>;

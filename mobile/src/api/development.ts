@@ -13,10 +13,12 @@ import {
 } from "@nidelle/contracts";
 import { useMutation, type UseQueryResult } from "@tanstack/react-query";
 import { useEffect, useRef } from "react";
+import type { FormQueryState } from "../components/QueryContent";
 import type { OutboxKind } from "../offline/outboxEntry";
 import { usePendingEntries } from "../offline/useOutbox";
 import { useApiClient, type ApiMutation } from "./useApi";
 import { useEndpointList, useEndpointQuery } from "./useEndpoint";
+import { useListedRecord } from "./useListedRecord";
 
 export const CREATE_OBSERVATION: OutboxKind<
   typeof developmentEndpoints.createObservation,
@@ -28,6 +30,24 @@ export const UPDATE_OBSERVATION: OutboxKind<typeof developmentEndpoints.updateOb
   endpoint: developmentEndpoints.updateObservation,
   dependencyField: "mediaIds",
 };
+
+/** The `targetId` of an entry is the observation's id. */
+export const DELETE_OBSERVATION: OutboxKind<typeof developmentEndpoints.deleteObservation> = {
+  name: "observations.delete",
+  endpoint: developmentEndpoints.deleteObservation,
+};
+
+/** An observation that its child's list has cached also opens offline. */
+export function useObservation(observationId: string): FormQueryState<Observation> {
+  const query = useEndpointQuery(developmentEndpoints.getObservation, { params: { id: observationId } });
+  const { data, dataUpdatedAt, ...state } = useListedRecord(
+    query,
+    developmentEndpoints.listObservations,
+    observationId,
+  );
+  const applyPendingEdits = usePendingEditApplier(dataUpdatedAt);
+  return { ...state, data: data && applyPendingEdits(data) };
+}
 
 /** Returns a function that applies the outbox's edits to an observation that was fetched at `dataUpdatedAt`. */
 export function usePendingEditApplier(dataUpdatedAt: number): (observation: Observation) => Observation {

@@ -12,16 +12,20 @@ export function useListedRecord<Item extends { id: string }>(
   query: UseQueryResult<Item>,
   listEndpoint: Endpoint & { response: z.ZodType<Page<NoInfer<Item>>> },
   recordId: string,
-): FormQueryState<Item> {
-  const queryClient = useQueryClient();
-  if (query.data || (query.error && !isRetryableError(query.error))) {
-    return query;
+): FormQueryState<Item> & { dataUpdatedAt: number } {
+  const queryCache = useQueryClient().getQueryCache();
+  const { data, dataUpdatedAt, error, isFetching, refetch } = query;
+  if (data || (error && !isRetryableError(error))) {
+    return { data, dataUpdatedAt, error, isFetching, refetch };
   }
-  const listedRecord = queryClient
-    .getQueriesData<InfiniteData<Page<Item>>>({
-      predicate: ({ meta }) => meta?.source?.path === listEndpoint.path && meta.source.format === "pages",
+
+  const [newestCopy] = queryCache
+    .findAll({ predicate: ({ meta }) => meta?.source?.path === listEndpoint.path && meta.source.format === "pages" })
+    .flatMap(({ state }) => {
+      const pages = (state.data as InfiniteData<Page<Item>> | undefined)?.pages ?? [];
+      const record = pages.flatMap((page) => page.items).find(({ id }) => id === recordId);
+      return record ? { data: record, dataUpdatedAt: state.dataUpdatedAt } : [];
     })
-    .flatMap(([, data]) => data?.pages.flatMap((page) => page.items) ?? [])
-    .find(({ id }) => id === recordId);
-  return { data: listedRecord, error: query.error, isFetching: query.isFetching, refetch: query.refetch };
+    .sort((first, second) => second.dataUpdatedAt - first.dataUpdatedAt);
+  return { data, dataUpdatedAt, error, isFetching, refetch, ...newestCopy };
 }

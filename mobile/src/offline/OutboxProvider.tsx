@@ -13,6 +13,7 @@ import { Outbox } from "./outbox";
 import { isUnsent } from "./outboxEntry";
 import { migrateColleagueOutboxes, migrateUserOutbox } from "./outboxMigration";
 import { createOutboxStore, getOutboxStorageKey } from "./outboxStore";
+import { PlanPrefetcher } from "./PlanPrefetcher";
 import { createSessionTransport, deleteUploadFile } from "./sessionTransport";
 import { StaffQueryPrefetcher } from "./StaffQueryPrefetcher";
 import { OutboxContext } from "./useOutbox";
@@ -77,7 +78,10 @@ export function OutboxProvider({ children }: { children: ReactNode }): ReactElem
 
   return (
     <OutboxContext value={outbox}>
-      <HomeFetchGate>{isStaff(session.user) && <StaffQueryPrefetcher />}</HomeFetchGate>
+      <HomeFetchGate>
+        {isStaff(session.user) && <StaffQueryPrefetcher />}
+        {session.user.role === "educator" && <PlanPrefetcher />}
+      </HomeFetchGate>
       {children}
     </OutboxContext>
   );

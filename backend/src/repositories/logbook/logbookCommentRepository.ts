@@ -1,4 +1,10 @@
-import { isStaff, type LogbookComment, type LogbookThreadKey, type UnreadLogbookThread } from "@nidelle/contracts";
+import {
+  isStaff,
+  type LogbookComment,
+  type LogbookThreadKey,
+  type MarkLogbookThreadReadInput,
+  type UnreadLogbookThread,
+} from "@nidelle/contracts";
 import sql, { empty, type Sql } from "sql-template-tag";
 import type { DatabaseClient } from "../../db/databaseClient";
 import { selectAccessibleChildIds, type AccessScope } from "../children/accessRepository";
@@ -62,19 +68,21 @@ export async function countThreadComments(db: DatabaseClient, thread: LogbookThr
   return commentCount;
 }
 
+/** Returns null when a comment with `id` exists. */
 export async function insertComment(
   db: DatabaseClient,
   scope: AccessScope,
-  { childId, date, guardianId, body }: LogbookThreadKey & { body: string },
+  { id, childId, date, guardianId, body }: LogbookThreadKey & Pick<LogbookComment, "id" | "body">,
   createdAt: Date,
-): Promise<LogbookComment> {
+): Promise<LogbookComment | null> {
   const { actor } = scope;
-  const { id } = await db.queryRow<{ id: string }>(sql`
-    INSERT INTO logbook_comments (facility_id, child_id, date, guardian_id, author_id, body, created_at, is_unread)
-    VALUES (${actor.facilityId}, ${childId}, ${date}, ${guardianId}, ${actor.id}, ${body}, ${createdAt},
+  const row = await db.queryOptionalRow<{ id: string }>(sql`
+    INSERT INTO logbook_comments (id, facility_id, child_id, date, guardian_id, author_id, body, created_at, is_unread)
+    VALUES (${id}, ${actor.facilityId}, ${childId}, ${date}, ${guardianId}, ${actor.id}, ${body}, ${createdAt},
       ${!isStaff(actor)})
+    ON CONFLICT DO NOTHING
     RETURNING id`);
-  return db.queryRow(selectVisibleComments(scope, sql`comments.id = ${id}`));
+  return row && db.queryRow(selectVisibleComments(scope, sql`comments.id = ${id}`));
 }
 
 /** A guardian's edited comment becomes unread again. */
@@ -95,7 +103,9 @@ export async function deleteComment(db: DatabaseClient, commentId: string): Prom
   await db.executeStatement(sql`DELETE FROM logbook_comments WHERE id = ${commentId}`);
 }
 
-export async function markThreadRead(db: DatabaseClient, thread: LogbookThreadKey): Promise<void> {
+export async function markThreadRead(db: DatabaseClient, thread: MarkLogbookThreadReadInput): Promise<void> {
   await db.executeStatement(sql`
-    UPDATE logbook_comments SET is_unread = false WHERE is_unread AND ${buildThreadCondition(thread)}`);
+    UPDATE logbook_comments SET is_unread = false
+    WHERE is_unread AND ${buildThreadCondition(thread)}
+      AND coalesce(edited_at, created_at) <= ${thread.readUntil ?? "infinity"}`);
 }

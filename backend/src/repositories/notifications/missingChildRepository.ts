@@ -4,24 +4,28 @@ import type { DatabaseClient } from "../../db/databaseClient";
 import { selectAccessibleChildIds, type AccessScope } from "../children/accessRepository";
 import type { ChildDayKey } from "../attendance/attendanceRepository";
 
-/** Selects each of today's alerts in `scope` that matches `condition`, as one JSON value. */
-export function selectCurrentAlerts(scope: AccessScope, condition: Sql = sql`true`): Sql {
+/** Selects each alert in `scope` that matches `condition`, as one JSON value. */
+function selectAlerts(scope: AccessScope, condition: Sql): Sql {
   return sql`
     SELECT json_build_object('id', alerts.id, 'childId', child_id, 'date', date,
       'resolvedAt', resolved_at, 'resolvedByUserName', resolvers.name) AS alert
     FROM missing_child_alerts AS alerts LEFT JOIN users AS resolvers ON resolvers.id = resolved_by_user_id
-    WHERE alerts.facility_id = ${scope.actor.facilityId} AND date = ${scope.today} AND NOT is_cleared
+    WHERE alerts.facility_id = ${scope.actor.facilityId}
       AND child_id IN (${selectAccessibleChildIds(scope)}) AND ${condition}`;
 }
 
+export function selectCurrentAlerts(scope: AccessScope, condition: Sql = sql`true`): Sql {
+  return selectAlerts(scope, sql`date = ${scope.today} AND NOT is_cleared AND ${condition}`);
+}
+
+/** A replay also finds an alert that has since ended, because it records a call that was made while it applied. */
 export async function findCurrentAlert(
   db: DatabaseClient,
   scope: AccessScope,
   alertId: string,
 ): Promise<MissingChildAlert | null> {
-  const row = await db.queryOptionalRow<{ alert: MissingChildAlert }>(
-    selectCurrentAlerts(scope, sql`alerts.id = ${alertId}`),
-  );
+  const selectRows = scope.replay ? selectAlerts : selectCurrentAlerts;
+  const row = await db.queryOptionalRow<{ alert: MissingChildAlert }>(selectRows(scope, sql`alerts.id = ${alertId}`));
   return row?.alert ?? null;
 }
 

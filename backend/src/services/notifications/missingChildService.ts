@@ -131,10 +131,14 @@ export async function updateAlert(
   alertId: string,
   { isResolved }: UpdateMissingChildAlertInput,
 ): Promise<MissingChildAlert> {
-  const { db, actor, clock } = context;
+  const { db, actor, clock, replay } = context;
   const alert = await lockRecordForWrite(context, alertId, getCurrentAlert);
+  // A replay never undoes or replaces a later call.
+  if (replay && alert.resolvedAt && new Date(alert.resolvedAt) > replay.queuedAt) {
+    return alert;
+  }
 
-  const resolution = isResolved ? { at: clock.getCurrentTime(), byUserId: actor.id } : null;
+  const resolution = isResolved ? { at: replay?.queuedAt ?? clock.getCurrentTime(), byUserId: actor.id } : null;
   await missingChildRepository.setAlertResolution(db, alertId, resolution);
   const action = isResolved ? "missing_child.resolved" : "missing_child.reopened";
   await recordAuditEvent(context, { action, childId: alert.childId, recordId: alertId });

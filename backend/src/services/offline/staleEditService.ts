@@ -60,6 +60,10 @@ export async function runWithStaleEditMerge(
     const queuedValues = { ...baseValues, ...request.body };
     const storedValues = pickStoredValues(record, baseValues);
     const { values, conflicts } = mergeEdits(baseValues, storedValues, queuedValues);
+    // Managers read the conflict list, so correspondence stays in its author's outbox instead.
+    if (conflicts.length > 0 && endpoint.isAuthorOnly) {
+      throw error;
+    }
     const overridingValues = mergeEdits(baseValues, queuedValues, storedValues).values;
     const edit: StaleEdit = {
       fields: conflicts.map(({ path, localValue = null, remoteValue = null }) => ({

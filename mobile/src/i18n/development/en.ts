@@ -75,6 +75,7 @@ export const en: typeof fr = {
     saved: "Observation saved",
     pending: "Waiting to be sent",
     outboxEntry: "Observation · {{name}}",
+    outboxDeletion: "Observation · {{name}} (deletion)",
     delete: "Delete the observation",
     deleteQuestion: "Delete this observation?",
     deleteConsequence: "Its notes, levels, photos and videos will be lost.",

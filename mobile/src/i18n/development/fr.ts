@@ -73,6 +73,7 @@ export const fr = {
     saved: "Observation enregistrée",
     pending: "En attente d’envoi",
     outboxEntry: "Observation · {{name}}",
+    outboxDeletion: "Observation · {{name}} (suppression)",
     delete: "Supprimer l’observation",
     deleteQuestion: "Supprimer cette observation ?",
     deleteConsequence: "Ses notes, ses niveaux, ses photos et ses vidéos seront perdus.",

@@ -98,7 +98,7 @@ export const en: typeof fr = {
       note: "Pencil",
     },
   },
-  outbox: { save: "{{name}}: {{section}}", delete: "{{name}}: {{section}} (deletion)" },
+  outbox: { comment: "Logbook comment", save: "{{name}}: {{section}}", delete: "{{name}}: {{section}} (deletion)" },
   auditActions: {
     "logbook_comment.created": "Logbook comment added",
     "logbook_comment.updated": "Logbook comment changed",

@@ -96,7 +96,11 @@ export const fr = {
       note: "Crayon",
     },
   },
-  outbox: { save: "{{name}} : {{section}}", delete: "{{name}} : {{section}} (suppression)" },
+  outbox: {
+    comment: "Commentaire du journal de bord",
+    save: "{{name}} : {{section}}",
+    delete: "{{name}} : {{section}} (suppression)",
+  },
   auditActions: {
     "logbook_comment.created": "Commentaire ajouté au journal de bord",
     "logbook_comment.updated": "Commentaire du journal de bord modifié",

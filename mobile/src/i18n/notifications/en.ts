@@ -46,6 +46,7 @@ export const en: typeof fr = {
   },
   channels: { general: "News", urgent: "Important notices", reminders: "Reminders" },
   reminders: {
+    outboxEntry: "Reminder · {{text}}",
     title: "Reminders",
     add: "Add a reminder",
     edit: "Edit the reminder",
@@ -68,6 +69,7 @@ export const en: typeof fr = {
     pushBody: "Open Nidelle to read it.",
   },
   missingChildren: {
+    outboxEntry: "Call to the family · {{name}}",
     title: "Families to call",
     count_one: "{{count}} child with no arrival recorded",
     count_other: "{{count}} children with no arrival recorded",

@@ -44,6 +44,7 @@ export const fr = {
   },
   channels: { general: "Nouvelles", urgent: "Avis importants", reminders: "Rappels" },
   reminders: {
+    outboxEntry: "Rappel · {{text}}",
     title: "Rappels",
     add: "Ajouter un rappel",
     edit: "Modifier le rappel",
@@ -66,6 +67,7 @@ export const fr = {
     pushBody: "Ouvrez Nidelle pour le lire.",
   },
   missingChildren: {
+    outboxEntry: "Appel à la famille · {{name}}",
     title: "Familles à appeler",
     count_one: "{{count}} enfant sans arrivée enregistrée",
     count_other: "{{count}} enfants sans arrivée enregistrée",

@@ -20,6 +20,13 @@ export const en: typeof fr = {
     hint: "Their account is deactivated. You can send what they recorded for the children, under their name. Their messages and drafts stay private.",
     submit: "Send under their name",
   },
+  staleEdit: {
+    fields: { at: "Time", endAt: "End", value: "Answer", note: "Note", notes: "Notes", scores: "Grid criterion" },
+    level: "Level {{level}}",
+    versions: { stored: "Saved version", queued: "Version made offline" },
+    choices: { stored: "Keep the saved version", queued: "Use the offline version" },
+    resolutions: { stored: "Saved version kept", queued: "Offline version used" },
+  },
   banner: {
     delayed_one: "{{count}} entry not sent yet",
     delayed_other: "{{count}} entries not sent yet",

@@ -18,6 +18,20 @@ export const fr = {
     hint: "Son compte est désactivé. Vous pouvez envoyer en son nom ce qui a été noté pour les enfants. Ses messages et ses brouillons restent privés.",
     submit: "Envoyer en son nom",
   },
+  staleEdit: {
+    fields: {
+      at: "Heure",
+      endAt: "Fin",
+      value: "Réponse",
+      note: "Note",
+      notes: "Notes",
+      scores: "Critère de la grille",
+    },
+    level: "Niveau {{level}}",
+    versions: { stored: "Version enregistrée", queued: "Version faite hors ligne" },
+    choices: { stored: "Garder la version enregistrée", queued: "Prendre la version hors ligne" },
+    resolutions: { stored: "Version enregistrée conservée", queued: "Version hors ligne retenue" },
+  },
   banner: {
     delayed_one: "{{count}} saisie pas encore envoyée",
     delayed_other: "{{count}} saisies pas encore envoyées",

@@ -75,7 +75,9 @@ export function ChildDayPanel({ child, date, header, onDateChange, onOpenDraft }
         onPress: () => onDateChange(previousDate),
       }
     : undefined;
-  const threads = entryQuery.data && <CommentThreads entry={entryQuery.data} />;
+  const threads = entryQuery.data && (
+    <CommentThreads entry={entryQuery.data} dataUpdatedAt={entryQuery.dataUpdatedAt} />
+  );
 
   return (
     <ScrollContent onRefresh={entryQuery.refetch}>

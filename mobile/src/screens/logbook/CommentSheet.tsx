@@ -1,48 +1,38 @@
-import {
-  logbookCommentBodySchema,
-  logbookEndpoints,
-  type LogbookComment,
-  type LogbookCommentBody,
-  type LogbookThreadKey,
-} from "@nidelle/contracts";
+import { logbookCommentBodySchema, type LogbookCommentBody } from "@nidelle/contracts";
 import type { ReactElement } from "react";
 import { useTranslation } from "react-i18next";
-import { useEndpointMutation } from "../../api/useEndpoint";
+import { useCommentWriter, type DisplayedThread, type LocalComment } from "../../api/logbook/comments";
 import { useSession } from "../../auth/useSession";
 import { FormSheet } from "../../components/form/FormSheet";
 import { TextField } from "../../components/form/TextField";
 import { useSchemaForm } from "../../components/form/useSchemaForm";
 
 interface CommentSheetProps {
-  thread: LogbookThreadKey;
+  thread: DisplayedThread;
   /** The comment to edit. Without it, the sheet adds one to `thread`. */
-  comment?: LogbookComment;
+  comment?: LocalComment;
   onClose(): void;
 }
 
-function getValues(comment: LogbookComment | undefined): LogbookCommentBody {
+function getValues(comment: LocalComment | undefined): LogbookCommentBody {
   return { body: comment?.body ?? "" };
 }
 
 export function CommentSheet({ thread, comment, onClose }: CommentSheetProps): ReactElement {
   const { t } = useTranslation("logbook");
   const isReply = useSession().user.id !== thread.guardianId;
-  const createComment = useEndpointMutation(logbookEndpoints.createComment);
-  const updateComment = useEndpointMutation(logbookEndpoints.updateComment);
-  const deleteComment = useEndpointMutation(logbookEndpoints.deleteComment);
+  const writer = useCommentWriter(thread);
   const form = useSchemaForm(logbookCommentBodySchema, getValues(comment));
 
-  function saveComment({ body }: LogbookCommentBody, record: LogbookComment | undefined): Promise<LogbookComment> {
-    return record
-      ? updateComment.mutateAsync({ params: { id: record.id }, body: { body, version: record.version } })
-      : createComment.mutateAsync({ body: { ...thread, body } });
+  function saveComment({ body }: LogbookCommentBody, record: LocalComment | undefined): Promise<unknown> {
+    return record ? writer.updateComment(record, body) : writer.createComment(body);
   }
 
   const removal = comment && {
     question: t("comments.deleteQuestion"),
     consequence: t("comments.deleteConsequence"),
     confirmLabel: t("delete"),
-    onConfirm: () => deleteComment.mutateAsync({ params: { id: comment.id } }),
+    onConfirm: () => writer.deleteComment(comment),
   };
 
   return (

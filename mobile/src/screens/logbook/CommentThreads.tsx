@@ -1,14 +1,8 @@
-import {
-  isStaff,
-  logbookEndpoints,
-  type LogbookComment,
-  type LogbookEntry,
-  type LogbookThreadKey,
-} from "@nidelle/contracts";
+import { isStaff, type LogbookEntry, type LogbookThreadKey } from "@nidelle/contracts";
 import { useState, type ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { View } from "react-native";
-import { useEndpointMutation } from "../../api/useEndpoint";
+import { getChangeTime, useCommentWriter, useLocalComments, type LocalComment } from "../../api/logbook/comments";
 import { useSession } from "../../auth/useSession";
 import { AppText } from "../../components/AppText";
 import { Avatar } from "../../components/Avatar";
@@ -18,9 +12,10 @@ import { Section } from "../../components/layout/Section";
 import { useToast } from "../../components/Toast";
 import { useFormatters } from "../../i18n/useFormatters";
 import { useIsChildReadOnly } from "../../components/children/useIsChildReadOnly";
+import { UnsentMark } from "../../offline/UnsentMark";
 import { CommentSheet } from "./CommentSheet";
 
-function CommentRow({ comment, thread }: { comment: LogbookComment; thread: LogbookThreadKey }): ReactElement {
+function CommentRow({ comment, thread }: { comment: LocalComment; thread: LogbookThreadKey }): ReactElement {
   const { t } = useTranslation("logbook");
   const { formatDateTime } = useFormatters();
   const { user } = useSession();
@@ -42,6 +37,7 @@ function CommentRow({ comment, thread }: { comment: LogbookComment; thread: Logb
         <AppText variant="caption" color="secondary">
           {details.filter(Boolean).join(" · ")}
         </AppText>
+        {comment.entries && <UnsentMark entries={comment.entries} />}
       </View>
       {comment.authorId === user.id && !isReadOnly && (
         <IconButton icon="create-outline" label={t("comments.edit")} onPress={() => setIsEditing(true)} />
@@ -51,11 +47,13 @@ function CommentRow({ comment, thread }: { comment: LogbookComment; thread: Logb
   );
 }
 
-function ThreadCard({ thread, comments }: { thread: LogbookThreadKey; comments: LogbookComment[] }): ReactElement {
+function ThreadCard({ threadKey, comments }: { threadKey: LogbookThreadKey; comments: LocalComment[] }): ReactElement {
   const { t } = useTranslation("logbook");
   const { user } = useSession();
   const { showError } = useToast();
-  const markRead = useEndpointMutation(logbookEndpoints.markThreadRead);
+  const guardianComments = comments.filter(({ authorId }) => authorId === threadKey.guardianId);
+  const thread = { ...threadKey, readUntil: guardianComments.map(getChangeTime).sort().at(-1) };
+  const { markThreadRead } = useCommentWriter(thread);
   const [isReplying, setIsReplying] = useState(false);
 
   return (
@@ -70,8 +68,7 @@ function ThreadCard({ thread, comments }: { thread: LogbookThreadKey; comments: 
             <Button
               variant="text"
               label={t("comments.markRead")}
-              isLoading={markRead.isPending}
-              onPress={() => markRead.mutate({ body: thread }, { onError: showError })}
+              onPress={() => markThreadRead().catch(showError)}
               className="grow"
             />
           )}
@@ -83,9 +80,16 @@ function ThreadCard({ thread, comments }: { thread: LogbookThreadKey; comments: 
 }
 
 /** One card for each guardian who commented on the entry. */
-export function CommentThreads({ entry }: { entry: LogbookEntry }): ReactElement | null {
+export function CommentThreads({
+  entry,
+  dataUpdatedAt,
+}: {
+  entry: LogbookEntry;
+  dataUpdatedAt: number;
+}): ReactElement | null {
   const { t } = useTranslation("logbook");
-  const { childId, date, comments } = entry;
+  const { childId, date } = entry;
+  const comments = useLocalComments(entry, dataUpdatedAt);
   const guardianIds = [...new Set(comments.map(({ guardianId }) => guardianId))];
 
   if (guardianIds.length === 0) {
@@ -96,7 +100,7 @@ export function CommentThreads({ entry }: { entry: LogbookEntry }): ReactElement
       {guardianIds.map((guardianId) => (
         <ThreadCard
           key={guardianId}
-          thread={{ childId, date, guardianId }}
+          threadKey={{ childId, date, guardianId }}
           comments={comments.filter((comment) => comment.guardianId === guardianId)}
         />
       ))}

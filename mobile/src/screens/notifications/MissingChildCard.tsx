@@ -1,8 +1,8 @@
-import { getFullName, notificationEndpoints } from "@nidelle/contracts";
+import { getFullName } from "@nidelle/contracts";
+import { useMutation } from "@tanstack/react-query";
 import type { ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { View } from "react-native";
-import { useEndpointMutation } from "../../api/useEndpoint";
 import { useSession } from "../../auth/useSession";
 import { Avatar } from "../../components/Avatar";
 import { Badge } from "../../components/Badge";
@@ -11,17 +11,29 @@ import { Card } from "../../components/Card";
 import { ListRow } from "../../components/ListRow";
 import { ErrorNotice } from "../../components/Notice";
 import { useFormatters } from "../../i18n/useFormatters";
+import { UnsentMark } from "../../offline/UnsentMark";
+import { useOutbox } from "../../offline/useOutbox";
 import { useAppNavigation } from "../../routing/useAppNavigation";
 import { ContactList } from "../../components/attendance/ContactList";
-import type { MissingChild } from "./useMissingChildren";
+import { UPDATE_ALERT, type MissingChild } from "./useMissingChildren";
 
 export function MissingChildCard({ child, groupName }: { child: MissingChild; groupName?: string }): ReactElement {
   const { t } = useTranslation("notifications");
   const navigation = useAppNavigation();
   const { user, facility } = useSession();
   const { formatClockTime, formatTime } = useFormatters();
-  const updateAlert = useEndpointMutation(notificationEndpoints.updateAlert);
+  const outbox = useOutbox();
   const { id, date, resolvedAt, resolvedByUserName } = child.alert;
+  const updateAlert = useMutation({
+    mutationFn: (isResolved: boolean) =>
+      outbox.submitEntry(UPDATE_ALERT, {
+        targetId: id,
+        params: { id },
+        body: { isResolved },
+        orderingKey: child.id,
+        description: { key: "notifications:missingChildren.outboxEntry", values: { name: child.firstName } },
+      }),
+  });
   const expectedTime = formatClockTime(child.expectedArrivalTime ?? facility.expectedArrivalTime);
 
   return (
@@ -39,6 +51,7 @@ export function MissingChildCard({ child, groupName }: { child: MissingChild; gr
             label={t("missingChildren.resolved", { time: formatTime(resolvedAt), name: resolvedByUserName })}
           />
         )}
+        <UnsentMark entries={child.alertEntries} />
       </ListRow>
       <View className="gap-2 px-3 pb-3">
         {!resolvedAt && (
@@ -51,7 +64,7 @@ export function MissingChildCard({ child, groupName }: { child: MissingChild; gr
           variant={resolvedAt ? "text" : "tonal"}
           label={t(resolvedAt ? "missingChildren.reopen" : "missingChildren.resolve")}
           isLoading={updateAlert.isPending}
-          onPress={() => updateAlert.mutate({ params: { id }, body: { isResolved: !resolvedAt } })}
+          onPress={() => updateAlert.mutate(!resolvedAt)}
         />
         {user.role === "manager" && (
           <Button

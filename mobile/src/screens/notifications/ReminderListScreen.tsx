@@ -10,6 +10,7 @@ import { SegmentedFilter } from "../../components/filters/SegmentedFilter";
 import { useAppNavigation } from "../../routing/useAppNavigation";
 import { PushPermissionCard } from "./PushPermissionCard";
 import { ReminderRow } from "./ReminderRow";
+import { useLocalReminders } from "./useLocalReminders";
 
 export function ReminderListScreen(): ReactElement {
   const { t } = useTranslation(["notifications", "common"]);
@@ -17,8 +18,10 @@ export function ReminderListScreen(): ReactElement {
   const [done, setDone] = useState(false);
   const remindersQuery = useEndpointPages(notificationEndpoints.listReminders, { query: { done: String(done) } });
   // Home is persisted, so a reminder that fires with no network can still be read.
-  const homeReminders = useHome().data?.notifications.reminders ?? [];
-  const reminders = remindersQuery.data ?? (done ? [] : homeReminders);
+  const homeQuery = useHome();
+  const homeReminders = homeQuery.data?.notifications.reminders ?? [];
+  const { dataUpdatedAt } = remindersQuery.data ? remindersQuery : homeQuery;
+  const reminders = useLocalReminders(remindersQuery.data ?? (done ? [] : homeReminders), dataUpdatedAt);
   const addAction = { label: t("reminders.add"), onPress: () => navigation.navigate("ReminderForm", {}) };
 
   return (

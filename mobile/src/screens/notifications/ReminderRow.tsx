@@ -1,7 +1,6 @@
-import { notificationEndpoints, type Reminder } from "@nidelle/contracts";
+import { useMutation } from "@tanstack/react-query";
 import type { ReactElement } from "react";
 import { useTranslation } from "react-i18next";
-import { useEndpointMutation } from "../../api/useEndpoint";
 import { Badge } from "../../components/Badge";
 import { IconButton } from "../../components/Button";
 import { IconTile } from "../../components/Icon";
@@ -9,26 +8,40 @@ import { ListRow } from "../../components/ListRow";
 import { useToast } from "../../components/Toast";
 import { useShortDateTimeFormatter } from "../../i18n/useShortDateTimeFormatter";
 import { useCurrentTime } from "../../runtime/useCurrentTime";
+import { UnsentMark } from "../../offline/UnsentMark";
+import { useOutbox } from "../../offline/useOutbox";
 import { useAppNavigation } from "../../routing/useAppNavigation";
+import { SET_REMINDER_DONE, type LocalReminder } from "./useLocalReminders";
 
-export function ReminderRow({ reminder: { id, text, dueAt, done } }: { reminder: Reminder }): ReactElement {
+export function ReminderRow({
+  reminder: { id, text, dueAt, done, entries },
+}: {
+  reminder: LocalReminder;
+}): ReactElement {
   const { t } = useTranslation(["notifications", "common"]);
   const navigation = useAppNavigation();
   const currentTime = useCurrentTime();
   const formatShortDateTime = useShortDateTimeFormatter();
   const { showToast, showError } = useToast();
-  const updateReminder = useEndpointMutation(notificationEndpoints.updateReminder);
+  const outbox = useOutbox();
+  const setDone = useMutation({
+    mutationFn: (isDone: boolean) =>
+      outbox.submitEntry(SET_REMINDER_DONE, {
+        id,
+        params: { id },
+        body: { done: isDone },
+        description: { key: "notifications:reminders.outboxEntry", values: { text } },
+      }),
+  });
   const isOverdue = !done && new Date(dueAt) <= currentTime;
 
   function reopenReminder(): void {
-    updateReminder.mutateAsync({ params: { id }, body: { done: false } }).catch(showError);
+    setDone.mutateAsync(false).catch(showError);
   }
 
   function completeReminder(): void {
     const action = { label: t("common:actions.undo"), onPress: reopenReminder };
-    updateReminder
-      .mutateAsync({ params: { id }, body: { done: true } })
-      .then(() => showToast({ message: t("reminders.completed"), action }), showError);
+    setDone.mutateAsync(true).then(() => showToast({ message: t("reminders.completed"), action }), showError);
   }
 
   return (
@@ -41,12 +54,13 @@ export function ReminderRow({ reminder: { id, text, dueAt, done } }: { reminder:
         <IconButton
           icon={done ? "checkmark-circle" : "ellipse-outline"}
           label={t(done ? "reminders.reopen" : "reminders.complete", { text })}
-          isDisabled={updateReminder.isPending}
+          isDisabled={setDone.isPending}
           onPress={done ? reopenReminder : completeReminder}
         />
       }
     >
       {isOverdue && <Badge icon="time" tone="warning" label={t("reminders.overdue")} />}
+      <UnsentMark entries={entries} />
     </ListRow>
   );
 }

@@ -1,9 +1,11 @@
 import { getLocalDate, isStaff, type Home } from "@nidelle/contracts";
 import { useTranslation } from "react-i18next";
+import { useHome } from "../../api/home";
 import { useSession, useToday } from "../../auth/useSession";
 import type { HomeTasks } from "../../components/home/homeTask";
 import { useShortDateTimeFormatter } from "../../i18n/useShortDateTimeFormatter";
 import { useAppNavigation } from "../../routing/useAppNavigation";
+import { useLocalReminders } from "./useLocalReminders";
 import { useMissingChildren } from "./useMissingChildren";
 
 export function useNotificationTasks({ roster, notifications }: Home): HomeTasks {
@@ -15,7 +17,9 @@ export function useNotificationTasks({ roster, notifications }: Home): HomeTasks
   const missingChildren = useMissingChildren(roster, notifications.missingChildAlerts).filter(
     ({ alert }) => !alert.resolvedAt,
   );
-  const dueReminders = notifications.reminders.filter(({ dueAt }) => getLocalDate(dueAt, facility.timezone) <= today);
+  const dueReminders = useLocalReminders(notifications.reminders, useHome().dataUpdatedAt).filter(
+    ({ dueAt, done }) => !done && getLocalDate(dueAt, facility.timezone) <= today,
+  );
 
   const missingChildTasks: HomeTasks = isStaff(user)
     ? [

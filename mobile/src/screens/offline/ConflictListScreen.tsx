@@ -17,6 +17,7 @@ import { Screen } from "../../components/layout/Screen";
 import { SegmentedFilter } from "../../components/filters/SegmentedFilter";
 import { useFormatters } from "../../i18n/useFormatters";
 import { useAppNavigation } from "../../routing/useAppNavigation";
+import { StaleEditChoice, StaleEditValues } from "./StaleEditChoice";
 
 const STATUSES = ["open", "resolved"] as const;
 
@@ -47,7 +48,7 @@ function ConflictCard({ conflict, onResolve }: { conflict: Conflict; onResolve()
   const { t } = useTranslation(["offline", "attendance"]);
   const navigation = useAppNavigation();
   const { formatDateTime } = useFormatters();
-  const { kind, event, target } = conflict;
+  const { kind, event, edit, target } = conflict;
   const detailLines = [
     [event ? t(`attendance:eventTypes.${event.type}`) : conflict.subject, formatDateTime(conflict.at)]
       .filter(Boolean)
@@ -75,7 +76,13 @@ function ConflictCard({ conflict, onResolve }: { conflict: Conflict; onResolve()
             ? t("conflicts.resolvedBy", { name: conflict.resolvedByUserName, note: conflict.resolutionNote })
             : t(`conflicts.advice.${kind}`)}
         </AppText>
-        {!conflict.resolvedAt && <Button variant="tonal" label={t("conflicts.resolve")} onPress={onResolve} />}
+        {edit && <StaleEditValues edit={edit} />}
+        {!conflict.resolvedAt &&
+          (edit ? (
+            <StaleEditChoice conflictId={conflict.id} edit={edit} />
+          ) : (
+            <Button variant="tonal" label={t("conflicts.resolve")} onPress={onResolve} />
+          ))}
       </View>
     </Card>
   );

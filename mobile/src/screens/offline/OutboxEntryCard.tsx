@@ -3,6 +3,7 @@ import type { ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { View } from "react-native";
 import { RequestError } from "../../api/requestError";
+import { AppText } from "../../components/AppText";
 import { Badge } from "../../components/Badge";
 import { Button, IconButton } from "../../components/Button";
 import { Card } from "../../components/Card";
@@ -15,6 +16,15 @@ import type { OutboxEntry, OutboxRejection } from "../../offline/outboxEntry";
 import { useOutbox, useUploadProgress } from "../../offline/useOutbox";
 import { useAppNavigation } from "../../routing/useAppNavigation";
 
+const TEXT_FIELDS = ["body", "description", "note", "notes", "value"];
+
+/** The text that the user typed, which they can copy when the record no longer accepts it. */
+function getTypedText({ body }: OutboxEntry): string {
+  return TEXT_FIELDS.map((name) => Reflect.get(body, name))
+    .filter(Boolean)
+    .join("\n");
+}
+
 function RejectionDetails({ entry, rejection }: { entry: OutboxEntry; rejection: OutboxRejection }): ReactElement {
   const { t } = useTranslation(["offline", "common"]);
   const navigation = useAppNavigation();
@@ -22,11 +32,13 @@ function RejectionDetails({ entry, rejection }: { entry: OutboxEntry; rejection:
   const { showError } = useToast();
   const outbox = useOutbox();
   const { editRoute } = entry;
+  const typedText = getTypedText(entry);
   const error = new RequestError(rejection.code, `Outbox entry id=${entry.id} was rejected`, rejection.details);
 
   return (
     <View className="gap-2 px-3 pb-3">
       <Notice tone="warning" title={t("outbox.rejected")} message={translateError(error)} />
+      {typedText !== "" && <AppText selectable>{typedText}</AppText>}
       <View className="flex-row flex-wrap gap-2">
         <Button
           variant="tonal"

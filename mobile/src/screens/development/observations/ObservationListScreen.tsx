@@ -3,9 +3,8 @@ import type { ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { Pressable, View } from "react-native";
 import { useChildren } from "../../../api/children";
-import { CREATE_OBSERVATION, usePendingEditApplier } from "../../../api/development";
+import { CREATE_OBSERVATION, DELETE_OBSERVATION, usePendingEditApplier } from "../../../api/development";
 import { useEndpointPages } from "../../../api/useEndpoint";
-import { useSession } from "../../../auth/useSession";
 import { AppText } from "../../../components/AppText";
 import { Badge } from "../../../components/Badge";
 import { Card } from "../../../components/Card";
@@ -64,19 +63,26 @@ function ObservationCard({ item }: { item: ObservationItem }): ReactElement {
 
 export function ObservationListPanel({ childId }: { childId: string }): ReactElement {
   const { t } = useTranslation("development");
-  const { user } = useSession();
   const observationsQuery = useEndpointPages(developmentEndpoints.listObservations, { query: { childId } });
   const applyPendingEdits = usePendingEditApplier(observationsQuery.dataUpdatedAt);
+  const deletedIds = usePendingEntries(DELETE_OBSERVATION, observationsQuery.dataUpdatedAt).map(
+    ({ targetId }) => targetId,
+  );
   const observations = observationsQuery.data?.map(applyPendingEdits) ?? [];
   const queuedItems = usePendingEntries(CREATE_OBSERVATION, observationsQuery.dataUpdatedAt)
     .filter(({ body }) => body.childId === childId && !observations.some(({ id }) => id === body.id))
-    .map(({ body, status }) => ({ ...body, criteria: [], authorName: user.name, isPending: status === "pending" }))
+    .map(({ body, status, author }) => ({
+      ...body,
+      criteria: [],
+      authorName: author.name,
+      isPending: status === "pending",
+    }))
     .reverse();
 
   return (
     <QueryList<ObservationItem>
       query={observationsQuery}
-      items={[...queuedItems, ...observations]}
+      items={[...queuedItems, ...observations].filter(({ id }) => !deletedIds.includes(id))}
       header={<DomainProgressChart childId={childId} />}
       emptyState={{ icon: "eye-outline", title: t("observations.empty"), message: t("observations.emptyHint") }}
       renderItem={(item) => <ObservationCard item={item} />}

@@ -1,6 +1,5 @@
 import {
   canEditObservation,
-  developmentEndpoints,
   getFullName,
   groupByDomain,
   listScoredCriteria,
@@ -10,8 +9,7 @@ import type { ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { View } from "react-native";
 import { useChildren } from "../../../api/children";
-import { usePendingEditApplier } from "../../../api/development";
-import { useEndpointMutation, useEndpointQuery } from "../../../api/useEndpoint";
+import { DELETE_OBSERVATION, useObservation } from "../../../api/development";
 import { useSession } from "../../../auth/useSession";
 import { AppText } from "../../../components/AppText";
 import { Button } from "../../../components/Button";
@@ -24,14 +22,28 @@ import { Screen } from "../../../components/layout/Screen";
 import { ScrollContent } from "../../../components/layout/ScrollContent";
 import { Section } from "../../../components/layout/Section";
 import { useFormatters } from "../../../i18n/useFormatters";
+import { useOutbox } from "../../../offline/useOutbox";
 import type { ScreenProps } from "../../../routing/screenParams";
 import { useAppNavigation } from "../../../routing/useAppNavigation";
 import { AttachedMediaThumbnail } from "./AttachedMediaThumbnail";
 
-function ObservationActions({ observationId }: { observationId: string }): ReactElement {
+function ObservationActions({ observation, childName }: { observation: Observation; childName: string }): ReactElement {
   const { t } = useTranslation("development");
   const navigation = useAppNavigation();
-  const deleteObservation = useEndpointMutation(developmentEndpoints.deleteObservation);
+  const outbox = useOutbox();
+  const observationId = observation.id;
+
+  async function deleteObservation(): Promise<void> {
+    await outbox.submitEntry(DELETE_OBSERVATION, {
+      targetId: observationId,
+      params: { id: observationId },
+      body: {},
+      orderingKey: observation.childId,
+      description: { key: "development:observations.outboxDeletion", values: { name: childName } },
+    });
+    navigation.goBack();
+  }
+
   return (
     <>
       <Button
@@ -45,9 +57,7 @@ function ObservationActions({ observationId }: { observationId: string }): React
         question={t("observations.deleteQuestion")}
         consequence={t("observations.deleteConsequence")}
         confirmLabel={t("observations.deleteConfirm")}
-        onConfirm={() =>
-          deleteObservation.mutateAsync({ params: { id: observationId } }).then(() => navigation.goBack())
-        }
+        onConfirm={deleteObservation}
       />
     </>
   );
@@ -97,22 +107,21 @@ function ObservationDetails({ observation }: { observation: Observation }): Reac
           </Card>
         </Section>
       ))}
-      {canEditObservation(user, observation) && <ObservationActions observationId={observation.id} />}
+      {canEditObservation(user, observation) && (
+        <ObservationActions observation={observation} childName={child?.firstName ?? ""} />
+      )}
     </>
   );
 }
 
 export function ObservationScreen({ route }: ScreenProps<"Observation">): ReactElement {
   const { t } = useTranslation("development");
-  const observationQuery = useEndpointQuery(developmentEndpoints.getObservation, {
-    params: { id: route.params.observationId },
-  });
-  const applyPendingEdits = usePendingEditApplier(observationQuery.dataUpdatedAt);
+  const observationQuery = useObservation(route.params.observationId);
   return (
     <Screen title={t("observations.recordTitle")}>
       <ScrollContent onRefresh={observationQuery.refetch}>
         <QueryContent query={observationQuery}>
-          {(observation) => <ObservationDetails observation={applyPendingEdits(observation)} />}
+          {(observation) => <ObservationDetails observation={observation} />}
         </QueryContent>
       </ScrollContent>
     </Screen>
