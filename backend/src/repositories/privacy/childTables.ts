@@ -85,7 +85,7 @@ export const MERGE_RULES: Record<string, MergeRule> = {
   authorizations: MOVE_ROWS,
   child_archives: DELETE_ROWS,
   child_contacts: MOVE_ROWS,
-  conflicts: { jsonColumns: ["target"] },
+  conflicts: { jsonColumns: ["target", "edit"] },
   contribution_applications: MOVE_ROWS,
   conversations: MOVE_ROWS,
   diet_restrictions: { uniqueColumns: ["description", "is_removal_requested"] },
