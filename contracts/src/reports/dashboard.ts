@@ -41,7 +41,7 @@ const groupOccupancySchema = z.object({
   /** The capacity on the last day of the period. */
   capacity: z.int(),
   /** Scheduled child-days up to today. A half day weighs 0.5. */
-  bookedDayCount: z.int(),
+  bookedDayCount: z.number(),
   /** The sum of each open day's capacity, from the group's first enrollment until it is archived. */
   availableDayCount: z.int(),
   /** `bookedDayCount` divided by `availableDayCount`. It can exceed 1. Null when `availableDayCount` is 0. */
