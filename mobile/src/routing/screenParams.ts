@@ -173,7 +173,7 @@ export type AppParamList = {
 
   // paperwork
   AccidentReport: { reportId: string };
-  AccidentReportForm: { childId?: string; entryId?: string; reportId?: string } | undefined;
+  AccidentReportForm: { childId?: string; draftId?: string; entryId?: string; reportId?: string } | undefined;
   AccidentReportList: PaperworkListParams;
   Agreement: { agreementId: string };
   AgreementForm: Household | { agreementId: string };

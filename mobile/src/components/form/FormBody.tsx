@@ -12,9 +12,9 @@ interface FormBodyProps<Values, Output, Result> {
   children: ReactNode;
 }
 
-/** A form's fields, between the notice of a restored draft and the conflicts or error of the last submit. */
+/** A form's fields, between the notice of a restored draft and the conflicts. */
 export function FormBody<Values, Output, Result>({
-  submission: { draft, merge, mutation },
+  submission: { draft, merge },
   children,
 }: FormBodyProps<Values, Output, Result>): ReactElement {
   const { t } = useTranslation();
@@ -36,7 +36,6 @@ export function FormBody<Values, Output, Result>({
         </>
       )}
       {children}
-      {merge.conflicts.length > 0 && <Notice tone="warning" message={t("edits.conflict")} />}
       {merge.conflicts.map((conflict) => (
         <FieldConflictCard
           key={conflict.path}
@@ -45,7 +44,19 @@ export function FormBody<Values, Output, Result>({
           onResolve={(value) => merge.resolveConflict(conflict, value)}
         />
       ))}
-      <ErrorNotice error={mutation.error} />
     </FieldDescriptionsContext>
+  );
+}
+
+/** Says why the form is not saved. It belongs next to the submit button. */
+export function FormStatus<Values, Output, Result>({
+  submission: { merge, mutation },
+}: Omit<FormBodyProps<Values, Output, Result>, "children">): ReactElement {
+  const { t } = useTranslation();
+  return (
+    <>
+      {merge.conflicts.length > 0 && <Notice tone="warning" message={t("edits.conflict")} />}
+      <ErrorNotice error={mutation.error} />
+    </>
   );
 }

@@ -8,7 +8,7 @@ import { DestructiveButton, type Confirmation } from "../ConfirmDialog";
 import { Notice } from "../Notice";
 import { Screen } from "../layout/Screen";
 import { ScrollContent } from "../layout/ScrollContent";
-import { FormBody } from "./FormBody";
+import { FormBody, FormStatus } from "./FormBody";
 import { UnsavedChangesGuard } from "./UnsavedChangesGuard";
 import { useFormSubmission, type FormSubmissionOptions } from "./useFormSubmission";
 
@@ -22,8 +22,6 @@ interface FormScreenProps<Values extends FieldValues, Output, Result, StoredReco
   submitLabel?: string;
   /** Leaves the screen after a successful submit. The default goes back. */
   onSaved?: (result: Result) => void;
-  /** Runs when the user confirms leaving with unsaved changes. */
-  onDiscard?: () => Promise<void>;
   /** Adds a button that removes the edited record and goes back. */
   removal?: (Confirmation & { label: string }) | false;
   children: ReactNode;
@@ -33,7 +31,6 @@ export function FormScreen<Values extends FieldValues, Output, Result, StoredRec
   title,
   submitLabel,
   onSaved,
-  onDiscard,
   removal,
   children,
   ...options
@@ -64,6 +61,7 @@ export function FormScreen<Values extends FieldValues, Output, Result, StoredRec
     <Screen title={title}>
       <ScrollContent>
         <FormBody submission={submission}>{children}</FormBody>
+        <FormStatus submission={submission} />
         {Object.keys(errors).length > 0 && <Notice tone="warning" message={t("validation.summary")} />}
         <Button
           isLarge
@@ -77,7 +75,7 @@ export function FormScreen<Values extends FieldValues, Output, Result, StoredRec
       <UnsavedChangesGuard
         hasUnsavedChanges={isDirty && !isComplete}
         hasDraft={options.draft !== undefined}
-        onDiscard={() => Promise.all([draft.deleteDraft(), onDiscard?.()])}
+        onDiscard={draft.deleteDraft}
       />
     </Screen>
   );

@@ -7,7 +7,7 @@ import { Button } from "../Button";
 import type { Confirmation } from "../ConfirmDialog";
 import { ErrorNotice } from "../Notice";
 import { Sheet } from "../Sheet";
-import { FormBody } from "./FormBody";
+import { FormBody, FormStatus } from "./FormBody";
 import { useFormSubmission, type FormSubmissionOptions } from "./useFormSubmission";
 
 interface FormSheetProps<Values extends FieldValues, Output, StoredRecord> extends FormSubmissionOptions<
@@ -85,6 +85,7 @@ export function FormSheet<Values extends FieldValues, Output, StoredRecord = und
   return (
     <Sheet title={title} onClose={isDirty ? () => showConfirmation(discardConfirmation) : onClose}>
       <FormBody submission={submission}>{children}</FormBody>
+      <FormStatus submission={submission} />
       <Button
         isLarge
         label={submitLabel ?? t("actions.save")}

@@ -82,7 +82,7 @@ export const en: typeof fr = {
   },
   edits: {
     merged: "Someone edited this at the same time. Their changes are kept.",
-    conflict: "Someone changed the same thing as you. Choose what to keep, then save.",
+    conflict: "Someone changed the same thing as you. Choose what to keep at the end of the form, then save.",
     localValue: "Your version",
     remoteValue: "Saved version",
     keepLocal: "Keep mine",
@@ -139,7 +139,7 @@ export const en: typeof fr = {
     UNAUTHENTICATED: "Your session has ended. Please sign in again.",
     FORBIDDEN: "Your role doesn’t allow this.",
     NOT_FOUND: "This item no longer exists, or you no longer have access to it.",
-    STALE_VERSION: "Someone just changed this item. Open it again, then retry.",
+    STALE_VERSION: "Someone just changed this item, or deleted it. Open it again, then retry.",
     IDEMPOTENCY_KEY_REUSED: "This entry was already sent with different content.",
     PAYLOAD_TOO_LARGE: "This is too large to send.",
     VALIDATION_FAILED: "Some information isn’t valid. Check what you entered.",

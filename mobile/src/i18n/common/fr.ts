@@ -80,7 +80,8 @@ export const fr = {
   },
   edits: {
     merged: "Quelqu’un a modifié cette fiche en même temps. Ses changements sont conservés.",
-    conflict: "Quelqu’un a modifié la même chose que vous. Choisissez quoi garder, puis enregistrez.",
+    conflict:
+      "Quelqu’un a modifié la même chose que vous. Choisissez quoi garder à la fin du formulaire, puis enregistrez.",
     localValue: "Votre version",
     remoteValue: "Version enregistrée",
     keepLocal: "Garder la mienne",
@@ -137,7 +138,7 @@ export const fr = {
     UNAUTHENTICATED: "Votre session est terminée. Reconnectez-vous.",
     FORBIDDEN: "Votre rôle ne permet pas cette action.",
     NOT_FOUND: "Cet élément n’existe plus, ou vous n’y avez plus accès.",
-    STALE_VERSION: "Quelqu’un vient de modifier cet élément. Rouvrez-le, puis réessayez.",
+    STALE_VERSION: "Quelqu’un vient de modifier ou de supprimer cet élément. Rouvrez-le, puis réessayez.",
     IDEMPOTENCY_KEY_REUSED: "Cette saisie a déjà été envoyée avec un autre contenu.",
     PAYLOAD_TOO_LARGE: "Ce contenu est trop volumineux.",
     VALIDATION_FAILED: "Certaines informations ne sont pas valides. Vérifiez votre saisie.",

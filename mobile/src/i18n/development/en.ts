@@ -70,8 +70,6 @@ export const en: typeof fr = {
     mediaCount_one: "{{count}} attachment",
     mediaCount_other: "{{count}} attachments",
     draftHint: "Your draft stays on this device if you leave this screen.",
-    discardDraft: "Delete the draft",
-    discardQuestion: "Delete this draft?",
     saved: "Observation saved",
     pending: "Waiting to be sent",
     outboxEntry: "Observation · {{name}}",

@@ -68,8 +68,6 @@ export const fr = {
     mediaCount_one: "{{count}} média",
     mediaCount_other: "{{count}} médias",
     draftHint: "Votre brouillon reste sur cet appareil si vous quittez cet écran.",
-    discardDraft: "Supprimer le brouillon",
-    discardQuestion: "Supprimer ce brouillon ?",
     saved: "Observation enregistrée",
     pending: "En attente d’envoi",
     outboxEntry: "Observation · {{name}}",

@@ -1,4 +1,4 @@
-import type { ReactElement } from "react";
+import { useState, type ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { CREATE_OBSERVATION, useGrids } from "../../../api/development";
 import { Placeholder } from "../../../components/Placeholder";
@@ -10,7 +10,7 @@ import { useOutbox, useUnsentEntries } from "../../../offline/useOutbox";
 import type { ScreenProps } from "../../../routing/screenParams";
 import { useAdapters } from "../../../runtime/useRuntime";
 import { ObservationForm } from "./ObservationForm";
-import type { ObservationDraft } from "./useObservationDraft";
+import type { ObservationFormValues } from "./observationFormValues";
 
 /** `entryId` reopens an outbox entry that the server rejected. */
 export function NewObservationScreen({ route }: ScreenProps<"NewObservation">): ReactElement {
@@ -18,6 +18,7 @@ export function NewObservationScreen({ route }: ScreenProps<"NewObservation">): 
   const { t } = useTranslation("development");
   const { clock, generateUuid } = useAdapters();
   const outbox = useOutbox();
+  const [observationId] = useState(() => entryId ?? generateUuid());
   const gridsQuery = useGrids();
   const rejectedEntry = useUnsentEntries()
     .filter((entry) => isEntryOfKind(entry, CREATE_OBSERVATION))
@@ -25,28 +26,28 @@ export function NewObservationScreen({ route }: ScreenProps<"NewObservation">): 
   const grids = gridsQuery.data ?? [];
   const [firstGrid] = grids;
 
-  function buildInitialDraft(defaultGrid: ObservationDraft["grid"]): ObservationDraft {
+  function buildInitialValues(defaultGrid: ObservationFormValues["grid"]): ObservationFormValues {
     if (!rejectedEntry) {
       const at = clock.getCurrentTime().toISOString();
-      return { id: generateUuid(), childId, grid: defaultGrid, scores: {}, notes: "", mediaIds: [], files: [], at };
+      return { grid: defaultGrid, scores: {}, notes: "", mediaIds: [], files: [], at };
     }
-    const { gridId, gridVersion } = rejectedEntry.body;
+    const { gridId, gridVersion, scores, notes, mediaIds, at } = rejectedEntry.body;
     // The scores of a superseded version are retained, but its criteria are not available for display.
     const supersededGrid = { id: gridId, version: gridVersion, name: t("observations.grid"), criteria: [] };
     const grid = grids.find(({ id, version }) => id === gridId && version === gridVersion) ?? supersededGrid;
-    return { ...rejectedEntry.body, grid, files: [] };
+    return { grid, scores, notes, mediaIds, files: [], at };
   }
 
   function submitObservation(
-    { id, grid, scores, notes, mediaIds, at }: ObservationDraft,
+    { grid, scores, notes, mediaIds, at }: ObservationFormValues,
     name: string,
   ): Promise<unknown> {
     return outbox.submitEntry(CREATE_OBSERVATION, {
-      id,
-      body: { id, childId, gridId: grid.id, gridVersion: grid.version, scores, notes, mediaIds, at },
+      id: observationId,
+      body: { id: observationId, childId, gridId: grid.id, gridVersion: grid.version, scores, notes, mediaIds, at },
       orderingKey: childId,
       description: { key: "development:observations.outboxEntry", values: { name } },
-      editRoute: { name: "NewObservation", params: { childId, entryId: id } },
+      editRoute: { name: "NewObservation", params: { childId, entryId: observationId } },
     });
   }
 
@@ -64,9 +65,11 @@ export function NewObservationScreen({ route }: ScreenProps<"NewObservation">): 
   return (
     <ObservationForm
       title={t("observations.add")}
-      subjectId={entryId ?? childId}
+      childId={childId}
+      draft={{ recordId: entryId ?? childId, sameDayFields: ["at"] }}
       selectableGrids={grids}
-      buildInitialDraft={() => buildInitialDraft(firstGrid)}
+      record={undefined}
+      getValues={() => buildInitialValues(firstGrid)}
       onSubmit={submitObservation}
     />
   );

@@ -1,4 +1,4 @@
-import { developmentEndpoints, type Observation } from "@nidelle/contracts";
+import { developmentEndpoints, getObservationEdit, type Observation } from "@nidelle/contracts";
 import type { ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { UPDATE_OBSERVATION, usePendingEditApplier } from "../../../api/development";
@@ -7,10 +7,12 @@ import { FormLoader } from "../../../components/form/FormLoader";
 import { useOutbox } from "../../../offline/useOutbox";
 import type { ScreenProps } from "../../../routing/screenParams";
 import { ObservationForm } from "./ObservationForm";
-import type { ObservationDraft } from "./useObservationDraft";
+import type { ObservationFormValues } from "./observationFormValues";
 
-function convertToDraft({ gridId, gridVersion, gridName, criteria, ...observation }: Observation): ObservationDraft {
-  return { ...observation, grid: { id: gridId, version: gridVersion, name: gridName, criteria }, files: [] };
+function getValues(observation: Observation): ObservationFormValues {
+  const { gridId, gridVersion, gridName, criteria, scores, notes, mediaIds, at } = observation;
+  const grid = { id: gridId, version: gridVersion, name: gridName, criteria };
+  return { grid, scores, notes, mediaIds, files: [], at };
 }
 
 export function ObservationEditScreen({ route }: ScreenProps<"ObservationEdit">): ReactElement {
@@ -20,11 +22,16 @@ export function ObservationEditScreen({ route }: ScreenProps<"ObservationEdit">)
   const observationQuery = useEndpointQuery(developmentEndpoints.getObservation, { params: { id: observationId } });
   const applyPendingEdits = usePendingEditApplier(observationQuery.dataUpdatedAt);
 
-  function submitChanges({ childId, scores, notes, mediaIds, at }: ObservationDraft, name: string): Promise<unknown> {
+  function submitChanges(
+    { scores, notes, mediaIds, at }: ObservationFormValues,
+    name: string,
+    record: Observation,
+  ): Promise<unknown> {
     return outbox.submitEntry(UPDATE_OBSERVATION, {
       params: { id: observationId },
-      body: { scores, notes, mediaIds, at },
-      orderingKey: childId,
+      body: { scores, notes, mediaIds, at, version: record.version },
+      baseValues: getObservationEdit(record),
+      orderingKey: record.childId,
       description: { key: "development:observations.outboxEntry", values: { name } },
     });
   }
@@ -34,9 +41,11 @@ export function ObservationEditScreen({ route }: ScreenProps<"ObservationEdit">)
       {(observation) => (
         <ObservationForm
           title={t("observations.edit")}
-          subjectId={observationId}
+          childId={observation.childId}
+          draft={{ recordId: observationId }}
           selectableGrids={[]}
-          buildInitialDraft={() => convertToDraft(applyPendingEdits(observation))}
+          record={applyPendingEdits(observation)}
+          getValues={getValues}
           onSubmit={submitChanges}
         />
       )}

@@ -1,111 +1,153 @@
-import {
-  buildInstant,
-  getFullName,
-  getLocalDate,
-  getLocalTime,
-  MAX_OBSERVATION_NOTES_LENGTH,
-  type Grid,
-} from "@nidelle/contracts";
+import { buildInstant, getFullName, getLocalDate, getLocalTime, type Grid } from "@nidelle/contracts";
 import { useMutation } from "@tanstack/react-query";
-import type { ReactElement } from "react";
+import { useEffect, useEffectEvent, type ReactElement } from "react";
+import { useController } from "react-hook-form";
 import { useTranslation } from "react-i18next";
 import { useChildren } from "../../../api/children";
+import { RequestError } from "../../../api/requestError";
 import { useSession } from "../../../auth/useSession";
 import { Avatar } from "../../../components/Avatar";
 import { Button } from "../../../components/Button";
 import { Card } from "../../../components/Card";
-import { DestructiveButton } from "../../../components/ConfirmDialog";
 import { DateTimeControl } from "../../../components/form/DateTimeField";
-import { FormLoader } from "../../../components/form/FormLoader";
-import { TextControl } from "../../../components/form/TextField";
+import { FormBody, FormStatus } from "../../../components/form/FormBody";
+import { TextField } from "../../../components/form/TextField";
+import { useFieldDescription } from "../../../components/form/useFieldDescription";
+import type { DraftOptions } from "../../../components/form/useFormDraft";
+import { useFormSubmission } from "../../../components/form/useFormSubmission";
+import { useSchemaForm } from "../../../components/form/useSchemaForm";
 import { ListRow } from "../../../components/ListRow";
-import { ErrorNotice } from "../../../components/Notice";
 import { Screen } from "../../../components/layout/Screen";
 import { ScrollContent } from "../../../components/layout/ScrollContent";
 import { useToast } from "../../../components/Toast";
+import { useFormatters } from "../../../i18n/useFormatters";
 import type { LocalMedia } from "../../../media/localMedia";
-import { persistMedia } from "../../../media/persistedMedia";
+import { deletePersistedMedia, persistMedia } from "../../../media/persistedMedia";
+import { UPLOAD_MEDIA } from "../../../media/uploadQueue";
+import { useOutbox } from "../../../offline/useOutbox";
 import { useAdapters } from "../../../runtime/useRuntime";
 import { useAppNavigation } from "../../../routing/useAppNavigation";
 import { AssistButton } from "../assist/AssistButton";
-import { DraftMediaSection } from "./DraftMediaSection";
-import { DraftScoreSection } from "./DraftScoreSection";
-import { useDraftSubmission } from "./useDraftSubmission";
-import { useObservationDraft, useStoredDraft, type DraftControls, type ObservationDraft } from "./useObservationDraft";
+import { observationFormSchema, type ObservationFieldProps, type ObservationFormValues } from "./observationFormValues";
+import { ObservationMediaFields } from "./ObservationMediaFields";
+import { ObservationScoreFields } from "./ObservationScoreFields";
 
-interface ObservationFormProps {
-  title: string;
-  subjectId: string;
-  selectableGrids: Grid[];
-  buildInitialDraft(): ObservationDraft;
-  onSubmit(draft: ObservationDraft, childFirstName: string): Promise<unknown>;
-}
-
-function DraftTimeFields({ draft, updateDraft }: DraftControls): ReactElement {
+function ObservationTimeFields({ control }: ObservationFieldProps): ReactElement {
   const { t } = useTranslation();
   const { timezone } = useSession().facility;
-  const date = getLocalDate(draft.at, timezone);
-  const time = getLocalTime(draft.at, timezone);
+  const { field } = useController({ control, name: "at" });
+  useFieldDescription("at", { label: t("fields.date"), formatValue: useFormatters().formatDateTime });
+  const date = getLocalDate(field.value, timezone);
+  const time = getLocalTime(field.value, timezone);
   return (
     <>
       <DateTimeControl
         mode="date"
         label={t("fields.date")}
         value={date}
-        onChange={(nextDate) => updateDraft({ at: buildInstant(nextDate, time, timezone) })}
+        onChange={(nextDate) => field.onChange(buildInstant(nextDate, time, timezone))}
       />
       <DateTimeControl
         mode="time"
         label={t("fields.time")}
         value={time}
-        onChange={(nextTime) => updateDraft({ at: buildInstant(date, nextTime, timezone) })}
+        onChange={(nextTime) => field.onChange(buildInstant(date, nextTime, timezone))}
       />
     </>
   );
 }
 
-function DraftEditor({
+interface ObservationFormProps<StoredRecord> {
+  title: string;
+  childId: string;
+  draft: Pick<DraftOptions<ObservationFormValues>, "recordId" | "sameDayFields">;
+  selectableGrids: Grid[];
+  /** Undefined for a new observation. */
+  record: StoredRecord;
+  getValues(record: StoredRecord): ObservationFormValues;
+  /** `values.mediaIds` includes the picked files, which are in the outbox. */
+  onSubmit(values: ObservationFormValues, childFirstName: string, record: StoredRecord): Promise<unknown>;
+}
+
+/** Unlike a FormScreen, it has a fixed submit button, and retains its draft without asking when the user leaves. */
+export function ObservationForm<StoredRecord>({
   title,
-  subjectId,
+  childId,
+  draft,
   selectableGrids,
-  buildInitialDraft,
+  record,
+  getValues,
   onSubmit,
-  storedDraft,
-}: ObservationFormProps & { storedDraft: ObservationDraft | null }): ReactElement {
+}: ObservationFormProps<StoredRecord>): ReactElement {
   const { t } = useTranslation(["development", "common"]);
   const navigation = useAppNavigation();
-  const { media } = useAdapters();
+  const outbox = useOutbox();
+  const { media, clock } = useAdapters();
   const { showToast, showError } = useToast();
-  const controls = useObservationDraft(subjectId, storedDraft, buildInitialDraft);
-  const { draft, isStored, updateDraft, deleteDraft } = controls;
-  const child = useChildren().data?.find(({ id }) => id === draft.childId);
-  const submission = useDraftSubmission(controls, (submittedDraft) => onSubmit(submittedDraft, child?.firstName ?? ""));
+  const child = useChildren().data?.find(({ id }) => id === childId);
+  const form = useSchemaForm(observationFormSchema, getValues(record));
+  const { control } = form;
+  const notesField = useController({ control, name: "notes" }).field;
   const fileAddition = useMutation({
     mutationFn: (files: LocalMedia[]) => Promise.all(files.map((file) => persistMedia(media, file))),
-    onSuccess: (files) => updateDraft({ files: [...draft.files, ...files] }),
+    onSuccess: (files) => form.setValue("files", [...form.getValues("files"), ...files]),
     onError: showError,
   });
-  const isTooLong = draft.notes.length > MAX_OBSERVATION_NOTES_LENGTH;
 
-  function confirmSubmission(): void {
+  async function submitValues(values: ObservationFormValues, latestRecord: StoredRecord): Promise<void> {
+    const mediaIds = [...values.mediaIds, ...values.files.map(({ id }) => id)];
+    if (isObservationEmpty({ ...values, mediaIds })) {
+      throw new RequestError("OBSERVATION_EMPTY", "scores, notes and mediaIds are all empty");
+    }
+    if (new Date(values.at) > clock.getCurrentTime()) {
+      throw new RequestError("OBSERVATION_IN_FUTURE", `at=${values.at} is in the future`);
+    }
+
+    for (const file of values.files) {
+      await outbox.enqueueEntry(UPLOAD_MEDIA, {
+        id: file.id,
+        body: { file, fields: { purpose: "observation", childIds: [childId] } },
+        description: { key: `media:kinds.${file.kind}` },
+      });
+    }
+    // The outbox now owns the files, so they must not be deleted with the draft.
+    form.setValue("mediaIds", mediaIds);
+    form.setValue("files", []);
+    await onSubmit({ ...values, mediaIds }, child?.firstName ?? "", latestRecord);
+  }
+
+  const submission = useFormSubmission({
+    form,
+    edit: { record, getValues },
+    draft: {
+      ...draft,
+      kind: "observation",
+      retainedFields: ["grid"],
+      deleteFiles: ({ files }) => Promise.all(files.map((file) => deletePersistedMedia(media, file))),
+    },
+    onSubmit: submitValues,
+  });
+  const { isPending, isSuccess } = submission.mutation;
+
+  const leaveScreen = useEffectEvent(() => {
     showToast({ message: t("observations.saved") });
     navigation.goBack();
-  }
-
-  async function discardDraft(): Promise<void> {
-    await deleteDraft();
-    navigation.goBack();
-  }
+  });
+  useEffect(() => {
+    if (isSuccess) {
+      leaveScreen();
+    }
+  }, [isSuccess]);
 
   const footer = (
     <>
-      <ErrorNotice error={submission.error} />
+      <FormStatus submission={submission} />
       <Button
         isLarge
         label={t("common:actions.save")}
-        isLoading={submission.isPending || submission.isSuccess}
-        isDisabled={isTooLong || fileAddition.isPending}
-        onPress={() => submission.mutate(undefined, { onSuccess: confirmSubmission })}
+        isLoading={isPending || isSuccess}
+        isDisabled={fileAddition.isPending || submission.merge.conflicts.length > 0}
+        onPress={submission.submitForm}
       />
     </>
   );
@@ -113,56 +155,43 @@ function DraftEditor({
   return (
     <Screen isFooterSticky title={title} footer={footer}>
       <ScrollContent>
-        {child && (
-          <Card>
-            <ListRow
-              leading={<Avatar name={getFullName(child)} />}
-              title={getFullName(child)}
-              subtitle={t("observations.draftHint")}
+        <FormBody submission={submission}>
+          {child && (
+            <Card>
+              <ListRow
+                leading={<Avatar name={getFullName(child)} />}
+                title={getFullName(child)}
+                subtitle={t("observations.draftHint")}
+              />
+            </Card>
+          )}
+          <TextField
+            control={control}
+            name="notes"
+            kind="multiline"
+            label={t("observations.notes")}
+            placeholder={t("observations.notesExample")}
+            hint={t("observations.notesHint")}
+          />
+          {child && (
+            <AssistButton
+              fieldLabel={t("observations.notes")}
+              childId={child.id}
+              childFirstName={child.firstName}
+              notes={notesField.value}
+              modes={["rewrite", "expand"]}
+              onAccept={notesField.onChange}
             />
-          </Card>
-        )}
-        <TextControl
-          kind="multiline"
-          label={t("observations.notes")}
-          placeholder={t("observations.notesExample")}
-          hint={t("observations.notesHint")}
-          errorMessage={isTooLong ? t("common:validation.tooLong", { limit: MAX_OBSERVATION_NOTES_LENGTH }) : undefined}
-          value={draft.notes}
-          onChange={(notes) => updateDraft({ notes })}
-        />
-        {child && (
-          <AssistButton
-            fieldLabel={t("observations.notes")}
-            childId={child.id}
-            childFirstName={child.firstName}
-            notes={draft.notes}
-            modes={["rewrite", "expand"]}
-            onAccept={(notes) => updateDraft({ notes })}
+          )}
+          <ObservationMediaFields
+            control={control}
+            isAddingFiles={fileAddition.isPending}
+            onAddFiles={fileAddition.mutate}
           />
-        )}
-        <DraftMediaSection {...controls} isAddingFiles={fileAddition.isPending} onAddFiles={fileAddition.mutate} />
-        <DraftScoreSection {...controls} selectableGrids={selectableGrids} />
-        <DraftTimeFields {...controls} />
-        {isStored && (
-          <DestructiveButton
-            label={t("observations.discardDraft")}
-            question={t("observations.discardQuestion")}
-            consequence={t("common:unsavedChanges.consequence")}
-            confirmLabel={t("observations.deleteConfirm")}
-            onConfirm={discardDraft}
-          />
-        )}
+          <ObservationScoreFields control={control} selectableGrids={selectableGrids} />
+          <ObservationTimeFields control={control} />
+        </FormBody>
       </ScrollContent>
     </Screen>
-  );
-}
-
-/** The form of a new or edited observation. It resumes the stored draft of `subjectId`, when there is one. */
-export function ObservationForm(props: ObservationFormProps): ReactElement {
-  return (
-    <FormLoader query={useStoredDraft(props.subjectId)}>
-      {(storedDraft) => <DraftEditor {...props} storedDraft={storedDraft} />}
-    </FormLoader>
   );
 }

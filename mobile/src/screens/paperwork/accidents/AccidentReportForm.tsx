@@ -9,7 +9,7 @@ import {
   type AccidentReport,
   type CreateAccidentReportInput,
 } from "@nidelle/contracts";
-import type { ReactElement } from "react";
+import type { ReactElement, ReactNode } from "react";
 import { useWatch } from "react-hook-form";
 import { useTranslation } from "react-i18next";
 import type { z } from "zod";
@@ -27,11 +27,12 @@ import { useAdapters } from "../../../runtime/useRuntime";
 import { ChildField } from "../../../components/documents/ChildField";
 import { FamilyContactSection } from "./FamilyContactSection";
 import { PhraseField } from "./PhraseField";
-import { useAccidentDraft } from "./useAccidentDraft";
+import type { DraftOptions } from "../../../components/form/useFormDraft";
 
 const formSchema = createAccidentReportSchema
   .omit({ id: true, at: true })
   .extend({ date: dateSchema, time: timeSchema });
+type AccidentFormValues = z.infer<typeof formSchema>;
 
 /** The default witness comes first, so that the form works before the staff list has loaded. */
 function useWitnessOptions(defaultOption: Option<string>): Option<string>[] {
@@ -40,16 +41,22 @@ function useWitnessOptions(defaultOption: Option<string>): Option<string>[] {
 }
 
 interface AccidentReportFormProps<Result> {
-  /** Without an `id`, the report is neither stored nor queued, so the form keeps a draft on the device. */
   initialValues: Partial<CreateAccidentReportInput>;
+  draft: DraftOptions<z.input<typeof formSchema>>;
+  header?: ReactNode;
+  /** Hides the child picker. `header` then names the child. */
+  isChildFixed?: boolean;
   /** The stored report that the form corrects. */
   report?: AccidentReport;
-  onSubmit(details: AccidentDetails, childId: string): Promise<Result>;
+  onSubmit(details: AccidentDetails, childId: string, report: AccidentReport | undefined): Promise<Result>;
   onSaved?: (result: Result) => void;
 }
 
 export function AccidentReportForm<Result>({
   initialValues,
+  draft,
+  header,
+  isChildFixed,
   report,
   onSubmit,
   onSaved,
@@ -57,49 +64,52 @@ export function AccidentReportForm<Result>({
   const { t } = useTranslation(["paperwork", "common"]);
   const { user, facility } = useSession();
   const { clock } = useAdapters();
-  const defaultInstant = initialValues.at ?? clock.getCurrentTime();
   const witnessOptions = useWitnessOptions({
     value: report?.witnessId ?? user.id,
     label: report?.witnessName ?? user.name,
   });
-  const form = useSchemaForm(formSchema, {
-    childId: initialValues.childId ?? "",
-    date: getLocalDate(defaultInstant, facility.timezone),
-    time: getLocalTime(defaultInstant, facility.timezone),
-    place: initialValues.place ?? "",
-    description: initialValues.description ?? "",
-    injury: initialValues.injury ?? "",
-    firstAid: initialValues.firstAid ?? "",
-    followUp: initialValues.followUp ?? "",
-    isSerious: initialValues.isSerious ?? false,
-    witnessId: initialValues.witnessId ?? user.id,
-  });
+
+  function getValues(record: AccidentReport | undefined): AccidentFormValues {
+    const values = record ?? initialValues;
+    const instant = values.at ?? clock.getCurrentTime();
+    return {
+      childId: values.childId ?? "",
+      date: getLocalDate(instant, facility.timezone),
+      time: getLocalTime(instant, facility.timezone),
+      place: values.place ?? "",
+      description: values.description ?? "",
+      injury: values.injury ?? "",
+      firstAid: values.firstAid ?? "",
+      followUp: values.followUp ?? "",
+      isSerious: values.isSerious ?? false,
+      witnessId: values.witnessId ?? user.id,
+    };
+  }
+
+  const form = useSchemaForm(formSchema, getValues(report));
   const { control } = form;
-  const { isRestored, deleteDraft } = useAccidentDraft(form, { isEnabled: initialValues.id === undefined });
   const [selectedChildId, isSerious] = useWatch({ control, name: ["childId", "isSerious"] });
   const phrases = t("accidents.phrases", { returnObjects: true });
 
-  async function saveReport({ date, time, childId, ...fields }: z.infer<typeof formSchema>): Promise<Result> {
-    const result = await onSubmit({ ...fields, at: buildInstant(date, time, facility.timezone) }, childId);
-    await deleteDraft();
-    return result;
+  function saveReport(
+    { date, time, childId, ...fields }: AccidentFormValues,
+    record: AccidentReport | undefined,
+  ): Promise<Result> {
+    return onSubmit({ ...fields, at: buildInstant(date, time, facility.timezone) }, childId, record);
   }
 
   return (
     <FormScreen
       title={t("accidents.name")}
       form={form}
+      edit={{ record: report, getValues }}
+      draft={draft}
       submitLabel={t("accidents.submit")}
       onSubmit={saveReport}
       onSaved={onSaved}
-      onDiscard={deleteDraft}
     >
-      {isRestored && <Notice tone="primary" message={t("accidents.draftRestored")} />}
-      {report ? (
-        <Notice tone="warning" title={report.childName} message={t("revisionNotice")} />
-      ) : (
-        <ChildField control={control} name="childId" label={t("fields.child")} />
-      )}
+      {header}
+      {!isChildFixed && <ChildField control={control} name="childId" label={t("fields.child")} />}
       <DateTimeField control={control} name="date" mode="date" label={t("common:fields.date")} />
       <DateTimeField control={control} name="time" mode="time" label={t("common:fields.time")} />
       <PhraseField control={control} name="place" label={t("accidents.place")} phrases={Object.values(phrases.place)} />

@@ -6,6 +6,7 @@ import { useSession } from "../../../auth/useSession";
 import type { ScreenProps } from "../../../routing/screenParams";
 import { useAppNavigation } from "../../../routing/useAppNavigation";
 import { PaperworkList, usePaperworkFilters } from "../PaperworkList";
+import { AccidentDraftList, useAccidentDrafts } from "./AccidentDraftList";
 import { AccidentReportRow } from "./AccidentReportRow";
 import { AccidentReportPanel } from "./AccidentReportScreen";
 import { UnsentAccidentAlert } from "./UnsentAccidentAlert";
@@ -15,6 +16,7 @@ export function AccidentReportListScreen({ route }: ScreenProps<"AccidentReportL
   const navigation = useAppNavigation();
   const { user } = useSession();
   const filters = usePaperworkFilters(route);
+  const drafts = useAccidentDrafts(filters.params.childId) ?? [];
   const createAction = {
     label: t("accidents.create"),
     onPress: () => navigation.navigate("AccidentReportForm", { childId: filters.params.childId }),
@@ -28,7 +30,15 @@ export function AccidentReportListScreen({ route }: ScreenProps<"AccidentReportL
       query={useEndpointPages(paperworkEndpoints.listAccidentReports, { query: filters.params })}
       emptyState={{ icon: "bandage-outline", title: t("accidents.empty"), message: t("accidents.emptyHint") }}
       createAction={isStaff(user) && createAction}
-      header={<UnsentAccidentAlert />}
+      header={
+        <>
+          <UnsentAccidentAlert />
+          <AccidentDraftList
+            drafts={drafts}
+            onOpen={(draftId) => navigation.navigate("AccidentReportForm", { draftId })}
+          />
+        </>
+      }
       renderRow={(record, onPress) => <AccidentReportRow record={record} onPress={onPress} />}
       renderPanel={(reportId) => <AccidentReportPanel reportId={reportId} />}
       onOpenRecord={(reportId) => navigation.navigate("AccidentReport", { reportId })}

@@ -1,5 +1,6 @@
 import { MAX_OBSERVATION_MEDIA_COUNT } from "@nidelle/contracts";
 import { useState, type ReactElement, type ReactNode } from "react";
+import { useController } from "react-hook-form";
 import { useTranslation } from "react-i18next";
 import { View } from "react-native";
 import { Button, IconButton } from "../../../components/Button";
@@ -10,7 +11,7 @@ import { useAdapters } from "../../../runtime/useRuntime";
 import { MediaPickerSheet } from "../../../components/media/MediaPicker";
 import { PersistedMediaThumbnail } from "../../../components/media/MediaThumbnail";
 import { AttachedMediaThumbnail } from "./AttachedMediaThumbnail";
-import type { DraftControls } from "./useObservationDraft";
+import type { ObservationFieldProps } from "./observationFormValues";
 
 interface RemovableTileProps {
   index: number;
@@ -30,25 +31,26 @@ function RemovableTile({ index, onRemove, children }: RemovableTileProps): React
   );
 }
 
-interface DraftMediaSectionProps extends DraftControls {
+interface ObservationMediaFieldsProps extends ObservationFieldProps {
   isAddingFiles: boolean;
   onAddFiles(files: LocalMedia[]): void;
 }
 
-export function DraftMediaSection({
-  draft: { mediaIds, files },
-  updateDraft,
+export function ObservationMediaFields({
+  control,
   isAddingFiles,
   onAddFiles,
-}: DraftMediaSectionProps): ReactElement {
+}: ObservationMediaFieldsProps): ReactElement {
   const { t } = useTranslation("development");
   const { media } = useAdapters();
   const { showError } = useToast();
   const [isPickerOpen, setIsPickerOpen] = useState(false);
+  const { value: mediaIds, onChange: setMediaIds } = useController({ control, name: "mediaIds" }).field;
+  const { value: files, onChange: setFiles } = useController({ control, name: "files" }).field;
   const mediaCount = mediaIds.length + files.length;
 
   function removeFile(file: PersistedMedia): void {
-    updateDraft({ files: files.filter(({ id }) => id !== file.id) });
+    setFiles(files.filter(({ id }) => id !== file.id));
     deletePersistedMedia(media, file).catch(showError);
   }
 
@@ -60,7 +62,7 @@ export function DraftMediaSection({
             <RemovableTile
               key={mediaId}
               index={index}
-              onRemove={() => updateDraft({ mediaIds: mediaIds.filter((id) => id !== mediaId) })}
+              onRemove={() => setMediaIds(mediaIds.filter((id) => id !== mediaId))}
             >
               <AttachedMediaThumbnail mediaId={mediaId} />
             </RemovableTile>
