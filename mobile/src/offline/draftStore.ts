@@ -1,5 +1,5 @@
 import type { Identity } from "@nidelle/contracts";
-import type { KeyValueStorage } from "../adapters/deviceAdapters";
+import type { AtomicStorage } from "../adapters/deviceAdapters";
 import { listLegacyDrafts } from "./legacyDrafts";
 
 export interface DraftKey {
@@ -29,7 +29,7 @@ export interface DraftStore {
 }
 
 /** One user's unsaved forms. They outlive the session, and no other user can read them. */
-export function createDraftStore(storage: KeyValueStorage, { user, facility }: Identity): DraftStore {
+export function createDraftStore(storage: AtomicStorage, { user, facility }: Identity): DraftStore {
   function getStorageKey({ kind, recordId }: DraftKey): string {
     return `nidelle.draft.${facility.region}.${user.id}.${kind}.${recordId}`;
   }

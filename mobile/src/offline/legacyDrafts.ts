@@ -1,5 +1,5 @@
 import { buildInstant, type Identity } from "@nidelle/contracts";
-import type { KeyValueStorage } from "../adapters/deviceAdapters";
+import type { AtomicStorage } from "../adapters/deviceAdapters";
 
 interface LegacyDraft {
   storageKey: string;
@@ -17,7 +17,7 @@ const EMPTY_ACCIDENT_REPORT = { place: "", description: "", injury: "", firstAid
  * Converts the observation and accident drafts that release 1.0 stored. They have no base values, so the base is an
  * empty form, and a draft cannot remove anything from a stored record. `savedAt` is the time of the event.
  */
-export async function listLegacyDrafts(storage: KeyValueStorage, { user, facility }: Identity): Promise<LegacyDraft[]> {
+export async function listLegacyDrafts(storage: AtomicStorage, { user, facility }: Identity): Promise<LegacyDraft[]> {
   const drafts: LegacyDraft[] = [];
 
   const observationPrefix = `nidelle.observationDraft.v1.${facility.region}.${user.id}.`;

@@ -7,8 +7,9 @@ import {
   type GenerateSheetInput,
   type SheetPayments,
   type SignatureInput,
+  type VersionedSheetPayments,
 } from "@nidelle/contracts";
-import { DomainError } from "../../domainError";
+import { assertCurrentVersion, DomainError } from "../../domainError";
 import type { SheetContent } from "../../pdf/reports/attendanceSheetContent";
 import { buildAttendanceSheetPdfContent } from "../../pdf/reports/attendanceSheetPdf";
 import { lockChildForWrite } from "../../policies/childPolicy";
@@ -102,6 +103,11 @@ export async function generateSheet(context: ServiceContext, input: GenerateShee
   await lockChildForWrite(context, key.childId, { allowErased: true });
 
   const sheet = await sheetRepository.findSheet(db, key);
+  if (sheet && input.version !== undefined) {
+    const { version } = await lockDocument(context, sheet.documentId);
+    const record: VersionedSheetPayments = { payments: sheet.payments, version };
+    assertCurrentVersion(record, input.version);
+  }
   const { payments = sheet?.payments ?? null } = input;
   const header = {
     ...(await sheetRepository.getChildHeader(db, key, payments?.guardianId ?? null)),

@@ -1,4 +1,11 @@
-import { buildInstant, getFullName, getLocalDate, getLocalTime, type Grid } from "@nidelle/contracts";
+import {
+  buildInstant,
+  getFullName,
+  getLocalDate,
+  getLocalTime,
+  isObservationEmpty,
+  type Grid,
+} from "@nidelle/contracts";
 import { useMutation } from "@tanstack/react-query";
 import { useEffect, useEffectEvent, type ReactElement } from "react";
 import { useController } from "react-hook-form";

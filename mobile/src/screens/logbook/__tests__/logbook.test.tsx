@@ -1,3 +1,4 @@
+import { getLogbookItemEdit } from "@nidelle/contracts";
 import {
   buildTestInstant,
   createAttendanceEvent,
@@ -177,7 +178,65 @@ describe("group", () => {
   });
 });
 
+describe("a note on a nap that a colleague ends in the meantime", () => {
+  async function typeNote() {
+    const { educator, managerClient, child } = await createRoster(1);
+    const nap = await createLogbookItem(managerClient, { childId: child.id, sectionName: "Nap" });
+    const device = await launchSignedInApp(server, educator);
+    await openTab("Logbook");
+    await pressElement("radio", "Nap");
+    await pressButton("Edit, Léa Tremblay");
+    await fillField("Note (optional)", "Coughed");
+    const endAt = buildTestInstant("09:55");
+    await managerClient
+      .put(`/logbook-items/${nap.id}`)
+      .send({ ...getLogbookItemEdit(nap), endAt })
+      .expect(200);
+    const waitForBothChanges = () =>
+      waitFor(async () =>
+        expect((await getLogbookEntry(managerClient, child.id)).items).toMatchObject([{ endAt, note: "Coughed" }]),
+      );
+    return { device, waitForBothChanges };
+  }
+
+  it("retains the end time", async () => {
+    const { waitForBothChanges } = await typeNote();
+
+    await pressButton("Save");
+
+    await waitForBothChanges();
+  });
+
+  it("retains the end time when it is queued", async () => {
+    const { device, waitForBothChanges } = await typeNote();
+    await server.setReachable(false);
+    await pressButton("Save");
+    await waitUntilAbsent("Save");
+
+    await server.setReachable(true);
+    restartApp(device);
+
+    await waitForBothChanges();
+  });
+});
+
 describe("offline", () => {
+  it("does not apply a group value to a child whose value a colleague recorded", async () => {
+    const fixture = await createRoster(2);
+    const device = await launchSignedInApp(server, fixture.educator);
+    await openTab("Logbook");
+    await disconnectDevice();
+    await pressButton("Ate well, For all 2 children here");
+    await screen.findByText("Lunch: saved for 2 children");
+    screen.unmount();
+    await server.setReachable(true);
+    await createLogbookItem(fixture.managerClient, { childId: fixture.child.id, value: "Refused" });
+
+    launchApp(device);
+
+    await waitForStoredValues(fixture, [["Refused"], ["Ate well"]]);
+  });
+
   it("stores a queued value with its original time after its section is removed", async () => {
     const fixture = await createRoster(1);
     const device = await queueValueOffline(fixture.educator, "Lunch", "Half");

@@ -46,8 +46,9 @@ describe("accident reports", () => {
     return device;
   }
 
-  function readDraft({ adapters }) {
-    return adapters.storage.getItem(`nidelle.accidentDraft.v1.na.${fixture.educator.id}`);
+  async function readDraft({ adapters: { storage } }) {
+    const [storageKey] = await storage.listKeys("nidelle.draft.");
+    return storageKey ? storage.getItem(storageKey) : null;
   }
 
   async function saveReportOffline() {
@@ -79,6 +80,36 @@ describe("accident reports", () => {
     await pressButton("Report an accident");
 
     expect(await screen.findByDisplayValue("Fell off the bench.")).toBeOnTheScreen();
+  });
+
+  it("keeps the first report's draft when a second report is started", async () => {
+    const device = await fillNewReport();
+    restartApp(device);
+    await pressButton("Report an accident");
+    await pressButton("Start another report");
+    await screen.findByText("Reports to finish");
+    await fillField("What happened", "Tripped on the mat.");
+
+    restartApp(device);
+    await pressButton("Report an accident");
+    await screen.findByDisplayValue("Tripped on the mat.");
+    await pressButton(/^Draft, not sent/);
+
+    expect(await screen.findByDisplayValue("Fell off the bench.")).toBeOnTheScreen();
+  });
+
+  it("files a listed draft with the time of the accident", async () => {
+    const device = await fillNewReport();
+    await server.setCurrentTime(buildTestInstant("15:00"));
+    restartApp(device);
+    await openMenuEntry("Accident reports");
+
+    await pressButton(/^Draft, not sent/);
+    await screen.findByText(/^Draft restored/);
+    await pressButton("Save and notify parents");
+    await screen.findByText("Parents notified");
+
+    expect(await listRecords("/accident-reports")).toMatchObject([{ at: buildTestInstant("10:00") }]);
   });
 
   it("deletes the draft of a saved report", async () => {
@@ -211,6 +242,24 @@ describe("registration forms", () => {
     await pressButton("Review and sign");
 
     expect(await screen.findByText("Add at least one person to call in an emergency.")).toBeOnTheScreen();
+  });
+
+  it("merges the section that a manager saved in the meantime", async () => {
+    await openGuardianForm();
+    const [{ id, version, answers }] = await listRecords("/registrations");
+    const dietRestrictions = [{ description: "No pork" }];
+    await fixture.managerClient
+      .put(`/registrations/${id}`)
+      .send({ version, answers: { ...answers, dietRestrictions } })
+      .expect(200);
+
+    await setSwitch("Finish later", true);
+    await pressButton("Save");
+    await waitUntilAbsent("Finish later");
+
+    expect(await listRecords("/registrations")).toMatchObject([
+      { answers: { language: "Français", dietRestrictions } },
+    ]);
   });
 
   it("saves an unfinished form for later", async () => {

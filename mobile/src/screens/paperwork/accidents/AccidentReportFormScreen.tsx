@@ -1,5 +1,4 @@
 import { getFullName, paperworkEndpoints } from "@nidelle/contracts";
-import { useNavigation } from "@react-navigation/native";
 import { useState, type ReactElement, type ReactNode } from "react";
 import { useTranslation } from "react-i18next";
 import { useChildren } from "../../../api/children";
@@ -67,7 +66,7 @@ interface DraftAccidentReportFormProps {
 /** A resumed draft cannot change its child, so that the report of another child is never typed over it. */
 function DraftAccidentReportForm({ childId, draftId }: DraftAccidentReportFormProps): ReactElement {
   const { t } = useTranslation("paperwork");
-  const navigation = useNavigation<ScreenProps<"AccidentReportForm">["navigation"]>();
+  const navigation = useAppNavigation();
   const { generateUuid } = useAdapters();
   const children = useChildren().data;
   const [newDraftId] = useState(generateUuid);

@@ -5,6 +5,7 @@ import { Chip } from "../../../components/Chip";
 import type { FieldProps } from "../../../components/form/FieldFrame";
 import { TextControl } from "../../../components/form/TextField";
 import { toggleItem } from "../../../utils/toggleItem";
+import { useFieldDescription } from "../../../components/form/useFieldDescription";
 
 const PHRASE_SEPARATOR = ", ";
 
@@ -24,6 +25,7 @@ export function PhraseField<Values extends FieldValues, Output>({
     field: { ref, value, onChange },
     fieldState,
   } = useController({ control, name });
+  useFieldDescription(name, { label: textProps.label });
   const text: string = value;
   const segments = text.split(PHRASE_SEPARATOR).filter((segment) => segment.trim() !== "");
 

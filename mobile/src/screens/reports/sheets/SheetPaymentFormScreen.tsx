@@ -6,10 +6,12 @@ import {
   type DatePeriod,
   type Guardianship,
   type SheetPayments,
+  type VersionedSheetPayments,
 } from "@nidelle/contracts";
 import type { ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { View } from "react-native";
+import { z } from "zod";
 import { useChildRecord } from "../../../api/children";
 import { useSheetOverview } from "../../../api/reports";
 import { useEndpointMutation } from "../../../api/useEndpoint";
@@ -30,32 +32,42 @@ interface SheetPaymentFormProps {
   guardianships: Guardianship[];
 }
 
+/** The `id` lets each week merge separately. formSchema removes it. */
 function buildWeekValues(period: DatePeriod, savedWeeks: SheetPayments["weeks"] = []): SheetPayments["weeks"] {
-  return listWeekStarts(period).map(
-    (weekStart) =>
-      savedWeeks.find((week) => week.weekStart === weekStart) ?? {
-        weekStart,
-        paidOn: null,
-        amount: null,
-        balance: null,
-      },
-  );
+  return listWeekStarts(period).map((weekStart) => {
+    const {
+      paidOn = null,
+      amount = null,
+      balance = null,
+    } = savedWeeks.find((week) => week.weekStart === weekStart) ?? {};
+    return { id: weekStart, weekStart, paidOn, amount, balance };
+  });
 }
+
+const formSchema = sheetPaymentsSchema.extend({
+  weeks: z.array(z.object(sheetPaymentsSchema.shape.weeks.element.shape)),
+});
 
 function SheetPaymentForm({ sheetKey, sheet, guardianships }: SheetPaymentFormProps): ReactElement {
   const { t } = useTranslation(["reports", "common"]);
   const { formatDate } = useFormatters();
   const generateSheet = useEndpointMutation(reportEndpoints.generateSheet);
-  const weeks = buildWeekValues(sheetKey, sheet?.payments?.weeks);
+  const record: VersionedSheetPayments = { payments: sheet?.payments ?? null, version: sheet?.document?.version ?? 0 };
   const soleGuardianId = guardianships.length === 1 ? guardianships[0]?.userId : undefined;
-  const form = useSchemaForm(sheetPaymentsSchema, { guardianId: sheet?.payments?.guardianId ?? soleGuardianId, weeks });
+
+  function getValues({ payments }: VersionedSheetPayments): Partial<SheetPayments> {
+    return { guardianId: payments?.guardianId ?? soleGuardianId, weeks: buildWeekValues(sheetKey, payments?.weeks) };
+  }
+
+  const form = useSchemaForm(formSchema, getValues(record));
   const { control } = form;
 
   return (
     <FormScreen
       title={t("payments.title")}
       form={form}
-      onSubmit={(payments) => generateSheet.mutateAsync({ body: { ...sheetKey, payments } })}
+      edit={{ record, getValues }}
+      onSubmit={(payments, { version }) => generateSheet.mutateAsync({ body: { ...sheetKey, payments, version } })}
       removal={
         Boolean(sheet?.payments) && {
           label: t("payments.remove"),
@@ -76,7 +88,7 @@ function SheetPaymentForm({ sheetKey, sheet, guardianships }: SheetPaymentFormPr
         hint={t("payments.guardianHint")}
         options={guardianships.map(({ userId, name }) => ({ value: userId, label: name }))}
       />
-      {weeks.map(({ weekStart }, index) => (
+      {listWeekStarts(sheetKey).map((weekStart, index) => (
         <Section key={weekStart} title={t("payments.week", { date: formatDate(weekStart) })}>
           <View className="flex-row gap-3">
             {(["amount", "balance"] as const).map((field) => (
