@@ -55,6 +55,20 @@ describe("a sheet with payments", () => {
     return { ...fixture, otherGuardianClient, document };
   }
 
+  it("refuses payments that were entered before the stored ones", async () => {
+    const { managerClient, child, guardian, document } = await createPaidSheet();
+
+    const response = await managerClient
+      .post("/attendance-sheets")
+      .send({ childId: child.id, month: "2027-02", payments: null, version: 0 });
+
+    expectError(response, 409, "STALE_VERSION");
+    expect(response.body.error.details.record).toEqual({
+      version: document.version,
+      payments: { guardianId: guardian.id, weeks: [] },
+    });
+  });
+
   it("cannot be sent to the other guardian through the document route", async () => {
     const { managerClient, otherGuardianClient, document } = await createPaidSheet();
     const signerIds = [otherGuardianClient.session.user.id];

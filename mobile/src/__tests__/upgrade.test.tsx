@@ -113,6 +113,19 @@ describe("drafts of release 1.0.0", () => {
     expect(await screen.findByLabelText("Remove attachment 1")).toBeOnTheScreen();
   });
 
+  it("retains no copy of a discarded draft", async () => {
+    const { adapters } = await launchUpgradedApp();
+    await pressButton("Report an accident");
+
+    await pressButton("Discard the draft");
+
+    await waitFor(async () =>
+      expect(
+        (await adapters.storage.listKeys("nidelle.")).filter((key) => /accidentDraft|newAccidentReport/.test(key)),
+      ).toEqual([]),
+    );
+  });
+
   it("restores the edit of an observation", async () => {
     await launchUpgradedApp();
     await openMenuEntry("Observations");

@@ -1,6 +1,9 @@
 import {
   getLocalDate,
+  getLogbookItemEdit,
   logbookEndpoints,
+  logbookItemSchema,
+  mergeEdits,
   NEW_LOGBOOK_ITEM_VERSION,
   type Identity,
   type LogbookItem,
@@ -11,6 +14,7 @@ import { useSession } from "../../auth/useSession";
 import { isEntryOfKind, type OutboxEntry, type OutboxKind } from "../../offline/outboxEntry";
 import { useOutbox, usePendingEntries, useUnsentEntries } from "../../offline/useOutbox";
 import { useAdapters } from "../../runtime/useRuntime";
+import { getLatestRecord } from "../requestError";
 import { useLogbookTemplate } from "./queries";
 
 // Both kinds use the item's id as the entry id, so the outbox holds only the latest write of each item.
@@ -27,26 +31,63 @@ export interface LocalLogbookItem extends LogbookItem {
   isPending?: boolean;
 }
 
+interface SaveOptions {
+  /** The item before this edit. Undefined for a new item. */
+  baseItem: LogbookItem | undefined;
+  isGroupValue?: boolean;
+}
+
 interface LogbookWriter {
-  /** `childName` labels the write in the pending list. */
-  saveItem(item: LogbookItem, childName: string): Promise<unknown>;
+  /** `childName` labels the write in the pending list. A concurrent edit of other fields is merged. */
+  saveItem(item: LogbookItem, childName: string, options: SaveOptions): Promise<unknown>;
   deleteItem(item: LogbookItem, childName: string): Promise<unknown>;
 }
 
 export function useLogbookWriter(): LogbookWriter {
   const outbox = useOutbox();
   const { clock } = useAdapters();
+
+  function submitEdit(
+    item: LogbookItem,
+    childName: string,
+    edit: SaveLogbookItemInput,
+    baseEdit: SaveLogbookItemInput,
+  ): Promise<unknown> {
+    const { id, childId, date, section } = item;
+    return outbox.submitEntry(SAVE_ITEM, {
+      id,
+      params: { id },
+      body: { ...edit, recordedAt: clock.getCurrentTime().toISOString() },
+      baseValues: baseEdit,
+      orderingKey: childId,
+      description: { key: "logbook:outbox.save", values: { name: childName, section: section.name } },
+      editRoute: { name: "ChildLogbook", params: { childId, date, rejectedItemId: id } },
+    });
+  }
+
   return {
-    saveItem({ id, childId, date, templateVersion, section, at, endAt, value, note }, childName) {
-      const recordedAt = clock.getCurrentTime().toISOString();
-      return outbox.submitEntry(SAVE_ITEM, {
-        id,
-        params: { id },
-        body: { childId, templateVersion, sectionId: section.id, at, endAt, value, note, recordedAt },
-        orderingKey: childId,
-        description: { key: "logbook:outbox.save", values: { name: childName, section: section.name } },
-        editRoute: { name: "ChildLogbook", params: { childId, date, rejectedItemId: id } },
-      });
+    async saveItem(item, childName, { baseItem = { ...item, value: "", note: "", endAt: null }, isGroupValue }) {
+      const replacedEntry = outbox.store
+        .getState()
+        .entries.find(({ id, status }) => id === item.id && status === "pending");
+      const edit = { ...getLogbookItemEdit(item), isGroupValue };
+      const baseEdit = { ...getLogbookItemEdit(baseItem), ...replacedEntry?.baseValues, version: item.version };
+      try {
+        return await submitEdit(item, childName, edit, baseEdit);
+      } catch (error) {
+        const storedItem = getLatestRecord<LogbookItem>(error);
+        if (!storedItem) {
+          throw error;
+        }
+        const storedEdit = getLogbookItemEdit(storedItem);
+        const { values, conflicts } = mergeEdits<SaveLogbookItemInput>(baseEdit, edit, storedEdit);
+        // The replaced entry was already in flight.
+        const isOwnEdit = storedItem.authorId === replacedEntry?.author.id;
+        if (conflicts.length > 0 && !isOwnEdit) {
+          throw error;
+        }
+        return submitEdit(item, childName, values, storedEdit);
+      }
     },
     deleteItem({ id, childId, section }, childName) {
       return outbox.submitEntry(DELETE_ITEM, {
@@ -112,8 +153,11 @@ export function useRejectedLogbookItem(itemId: string | undefined): LogbookItem 
   if (!entry || !template || !section) {
     return undefined;
   }
+  const item = convertEntryToItem(entry, section, session);
   return {
-    ...convertEntryToItem(entry, section, session),
+    ...item,
+    // Saving a stale entry again is a decision to replace the stored item.
+    version: logbookItemSchema.safeParse(entry.rejection?.details.record).data?.version ?? item.version,
     templateVersion: template.version,
     value: section.fieldType === "time" ? "" : entry.body.value,
     endAt: section.hasEndTime ? entry.body.endAt : null,

@@ -29,7 +29,7 @@ export function ChildQuickActions({ versionedSection, state, onOpenDraft }: Chil
   const childName = getFullName(child);
 
   function recordItem(item: LogbookItem): void {
-    runAction(() => saveItem(item, childName).catch(showError));
+    runAction(() => saveItem(item, childName, { baseItem: currentItem }).catch(showError));
   }
 
   function openDraft(): void {

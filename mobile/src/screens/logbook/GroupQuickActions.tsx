@@ -34,13 +34,18 @@ export function GroupQuickActions({ versionedSection, presentStates }: GroupQuic
   const unfilledStates = presentStates.filter(({ currentItem }) => !currentItem);
   const openRangeCount = presentStates.filter(({ currentItem }) => isOpenRange(currentItem)).length;
 
+  function applyChange({ child, currentItem, item }: ItemChange): Promise<unknown> {
+    return saveItem(item, getFullName(child), { baseItem: currentItem, isGroupValue: true });
+  }
+
   function revertChange({ child, currentItem, item }: ItemChange): Promise<unknown> {
-    return currentItem ? saveItem(currentItem, getFullName(child)) : deleteItem(item, getFullName(child));
+    return currentItem
+      ? saveItem(currentItem, getFullName(child), { baseItem: item })
+      : deleteItem(item, getFullName(child));
   }
 
   const recording = useMutation({
-    mutationFn: (changes: ItemChange[]) =>
-      Promise.all(changes.map(({ child, item }) => saveItem(item, getFullName(child)))),
+    mutationFn: (changes: ItemChange[]) => Promise.all(changes.map(applyChange)),
     onSuccess: (_results, changes) =>
       showToast({
         message: t("group.recorded", { count: changes.length, section: section.name }),
@@ -124,6 +129,7 @@ export function GroupQuickActions({ versionedSection, presentStates }: GroupQuic
       {draftChanges[0] && (
         <ItemSheet
           item={draftChanges[0].item}
+          draftId={`group.${draftChanges[0].item.date}.${section.id}`}
           targetName={t("group.childCount", { count: draftChanges.length })}
           onSave={(fields) =>
             recording.mutateAsync(draftChanges.map((change) => ({ ...change, item: { ...change.item, ...fields } })))

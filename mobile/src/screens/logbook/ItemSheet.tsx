@@ -48,12 +48,14 @@ interface ItemSheetProps {
   item: LogbookItem;
   /** The child or children that the item is for. */
   targetName: string;
-  onSave(fields: Pick<LogbookItem, "at" | "endAt" | "value" | "note">): Promise<unknown>;
+  draftId: string;
+  /** `baseItem` is the latest known state of `item`. */
+  onSave(fields: Pick<LogbookItem, "at" | "endAt" | "value" | "note">, baseItem: LogbookItem): Promise<unknown>;
   onDelete?: () => Promise<unknown>;
   onClose(): void;
 }
 
-export function ItemSheet({ item, targetName, onSave, onDelete, onClose }: ItemSheetProps): ReactElement {
+export function ItemSheet({ item, targetName, draftId, onSave, onDelete, onClose }: ItemSheetProps): ReactElement {
   const { t } = useTranslation(["logbook", "common"]);
   const { clock } = useAdapters();
   const { timezone } = useSession().facility;
@@ -64,17 +66,19 @@ export function ItemSheet({ item, targetName, onSave, onDelete, onClose }: ItemS
     return time === initialTime || new Date(buildInstant(date, time, timezone)) <= clock.getCurrentTime();
   }
 
-  const form = useSchemaForm(createFormSchema(section, isTimeAllowed), {
-    value: item.value,
-    time: initialTime,
-    endTime: item.endAt && getLocalTime(item.endAt, timezone),
-    note: item.note,
-  });
+  function getValues({ value, at, endAt, note }: LogbookItem): ItemFormValues {
+    return { value, time: getLocalTime(at, timezone), endTime: endAt && getLocalTime(endAt, timezone), note };
+  }
+
+  const form = useSchemaForm(createFormSchema(section, isTimeAllowed), getValues(item));
   const { control } = form;
 
-  function saveValues({ value, time, endTime, note }: ItemFormValues): Promise<unknown> {
-    const endAt = endTime && buildInstant(date, endTime, timezone);
-    return onSave({ value, note, at: buildInstant(date, time, timezone), endAt });
+  function saveValues({ value, time, endTime, note }: ItemFormValues, baseItem: LogbookItem): Promise<unknown> {
+    // An unchanged time retains its seconds, so that a merge does not treat it as an edit.
+    const baseValues = getValues(baseItem);
+    const at = time === baseValues.time ? baseItem.at : buildInstant(date, time, timezone);
+    const editedEndAt = endTime === time ? at : endTime && buildInstant(date, endTime, timezone);
+    return onSave({ value, note, at, endAt: endTime === baseValues.endTime ? baseItem.endAt : editedEndAt }, baseItem);
   }
 
   const removal = onDelete && {
@@ -88,6 +92,8 @@ export function ItemSheet({ item, targetName, onSave, onDelete, onClose }: ItemS
     <FormSheet
       title={`${section.name} · ${targetName}`}
       form={form}
+      edit={{ record: item, getValues }}
+      draft={{ kind: "logbookItem", recordId: draftId }}
       onSubmit={saveValues}
       removal={removal}
       onClose={onClose}
@@ -130,7 +136,12 @@ export function ChildItemSheet({ item, isNew, childName, onClose }: ItemDraft & 
     <ItemSheet
       item={item}
       targetName={childName}
-      onSave={(fields) => saveItem({ ...item, ...fields }, childName)}
+      draftId={isNew ? `${item.childId}.${item.date}.${item.section.id}` : item.id}
+      onSave={(fields, baseItem) =>
+        saveItem({ ...item, ...fields, version: baseItem.version }, childName, {
+          baseItem: isNew ? undefined : baseItem,
+        })
+      }
       onDelete={isNew ? undefined : () => deleteItem(item, childName)}
       onClose={onClose}
     />

@@ -186,7 +186,7 @@ describe("a note on a nap that a colleague ends in the meantime", () => {
     await openTab("Logbook");
     await pressElement("radio", "Nap");
     await pressButton("Edit, Léa Tremblay");
-    await fillField("Note (optional)", "Coughed");
+    await fillField("Details for the family (optional)", "Coughed");
     const endAt = buildTestInstant("09:55");
     await managerClient
       .put(`/logbook-items/${nap.id}`)

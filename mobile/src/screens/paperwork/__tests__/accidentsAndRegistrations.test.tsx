@@ -88,6 +88,7 @@ describe("accident reports", () => {
     await pressButton("Report an accident");
     await pressButton("Start another report");
     await screen.findByText("Reports to finish");
+    await server.setCurrentTime(buildTestInstant("10:05"));
     await fillField("What happened", "Tripped on the mat.");
 
     restartApp(device);
