@@ -25,6 +25,7 @@ module.exports = {
       heading: ["18px", "24px"],
       body: ["16px", "22px"],
       caption: ["14px", "19px"],
+      footnote: ["13px", "16px"],
     },
     extend: { borderRadius: { control: "12px", card: "16px", sheet: "24px" } },
   },

@@ -40,7 +40,7 @@ export async function submitLogin(page, email) {
   await page.getByLabel("Email").fill(email);
   await page.getByLabel("Password", { exact: true }).fill(TEST_PASSWORD);
   await page.getByRole("button", { name: "Sign in" }).click();
-  await page.getByRole("heading", { name: /^(Hello|Bonjour) / }).waitFor();
+  await page.getByRole("button", { name: /^Notifications(,|$)/ }).waitFor();
 }
 
 export function openTab(page, name) {

@@ -10,6 +10,7 @@ import { createMediaAdapters } from "./adapters/mediaAdapters";
 import { createPdfAdapters } from "./adapters/pdfAdapters";
 import { createSpreadsheetAdapters } from "./adapters/spreadsheetAdapters";
 import { createArchiveAdapters } from "./adapters/archiveAdapters";
+import { waitForHome } from "./home";
 
 // A query's retry timer can outlive the app, and Jest kills a worker that takes 0.5 s to exit.
 timeoutManager.setTimeoutProvider({
@@ -49,7 +50,7 @@ export async function launchSignedInApp(server, user, device = createDevice(serv
   const authStore = await loadAuthStore(device.adapters);
   await authStore.getState().startSession(await server.createSession(user.id));
   launchApp(device);
-  await screen.findByText(/^(Hello|Bonjour) /);
+  await waitForHome();
   return device;
 }
 

@@ -12,10 +12,13 @@ const VARIANT_CLASSES = {
   body: "font-inter text-body",
   label: "font-inter-semibold text-caption",
   caption: "font-inter text-caption",
+  footnote: "font-inter-semibold text-footnote",
 };
 
+export type TextVariant = keyof typeof VARIANT_CLASSES;
+
 interface AppTextProps extends Omit<TextProps, "style"> {
-  variant?: keyof typeof VARIANT_CLASSES;
+  variant?: TextVariant;
   color?: ColorName;
 }
 

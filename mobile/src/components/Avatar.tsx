@@ -2,7 +2,7 @@ import type { ReactElement } from "react";
 import { View } from "react-native";
 import type { Tone } from "../theme/palettes";
 import { usePalette } from "../theme/usePalette";
-import { AppText } from "./AppText";
+import { AppText, type TextVariant } from "./AppText";
 
 const AVATAR_TONES: Tone[] = ["primary", "attendance", "messages", "development", "documents", "logbook"];
 
@@ -20,12 +20,24 @@ function selectTone(name: string): Tone {
   return AVATAR_TONES[checksum % AVATAR_TONES.length] ?? "primary";
 }
 
-export function Avatar({ name }: { name: string }): ReactElement {
+function selectTextVariant(size: number): TextVariant {
+  if (size < 40) {
+    return "footnote";
+  }
+  return size < 64 ? "strong" : "display";
+}
+
+/** `size` is the diameter in dp. */
+export function Avatar({ name, size = 44 }: { name: string; size?: number }): ReactElement {
   const tone = selectTone(name);
   const backgroundColor = usePalette()[`${tone}-tint`];
   return (
-    <View aria-hidden className="h-11 w-11 items-center justify-center rounded-full" style={{ backgroundColor }}>
-      <AppText variant="strong" color={tone} maxFontSizeMultiplier={1.2}>
+    <View
+      aria-hidden
+      className="items-center justify-center rounded-full"
+      style={{ backgroundColor, width: size, height: size }}
+    >
+      <AppText variant={selectTextVariant(size)} color={tone} allowFontScaling={false}>
         {getInitials(name)}
       </AppText>
     </View>

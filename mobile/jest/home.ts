@@ -1,0 +1,35 @@
+import { fireEvent, screen, waitFor } from "@testing-library/react-native";
+import { openTab, pressButton } from "./interactions";
+
+/** Every role's Home has the bell, in both languages. It is displayed before Home's data. */
+export function waitForHome() {
+  return screen.findByRole("button", { name: /^Notifications(,|$)/ });
+}
+
+/** Resolves with the task's row. Opens the full list when the task is not among those that Home displays. */
+export function findTask(name) {
+  return waitFor(() => {
+    const overflowButton = screen.queryByLabelText(/^\d+ (more tasks?|autres? tâches?)$/);
+    if (overflowButton && screen.queryAllByRole("button", { name }).length === 0) {
+      fireEvent.press(overflowButton);
+    }
+    return screen.getAllByRole("button", { name }).at(-1);
+  });
+}
+
+export async function openTask(name) {
+  fireEvent.press(await findTask(name));
+}
+
+/** Presses the child's tile or card. A manager's Home has rooms, so it uses the Attendance tab. */
+export async function openChild(fullName = "Léa Tremblay") {
+  if (screen.queryByLabelText("Children tab")) {
+    await openTab("Attendance");
+  }
+  await pressButton(new RegExp(`^${fullName}(,|$)`));
+}
+
+/** Resolves with the tile or card whose name, status or marks include `text`, such as "In at 8:00". */
+export function findChildTile(text) {
+  return screen.findByRole("button", { name: new RegExp(`^(?!Arriv|D[eé]part).*${text}`) });
+}
