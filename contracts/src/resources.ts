@@ -12,6 +12,7 @@ export type ResourceName =
   | "conflicts"
   | "conversations"
   | "dashboard"
+  | "dishes"
   | "documents"
   | "emails"
   | "facility"

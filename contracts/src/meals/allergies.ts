@@ -1,6 +1,6 @@
 import { z } from "zod";
 import { careInstructionsSchema } from "../children/children";
-import { createTextSchema, nameSchema, noteSchema, versionSchema } from "../common";
+import { createTextSchema, nameSchema, normalizeText, noteSchema, versionSchema } from "../common";
 
 /** In increasing order. */
 export const ALLERGY_SEVERITIES = ["mild", "severe", "anaphylactic"] as const;
@@ -31,8 +31,17 @@ export type DietRestrictionFieldValues = z.infer<typeof dietRestrictionFieldsSch
 export const createDietRestrictionSchema = dietRestrictionFieldsSchema.extend({ childId: z.uuid() });
 export type CreateDietRestrictionInput = z.infer<typeof createDietRestrictionSchema>;
 
+export const updateDietRestrictionSchema = dietRestrictionFieldsSchema.extend({ version: versionSchema.optional() });
+export type UpdateDietRestrictionInput = z.infer<typeof updateDietRestrictionSchema>;
+
+/** The key under which two spellings of one diet are equal. normalizeText drops an emoji. */
+export function getDietKey(description: string): string {
+  return normalizeText(description) || description;
+}
+
 const dietaryRecordSchema = z.object({
   id: z.uuid(),
+  version: versionSchema,
   /** A guardian asked for the removal. The record applies in full until a manager confirms it. */
   isRemovalRequested: z.boolean(),
 });
@@ -40,7 +49,8 @@ const dietaryRecordSchema = z.object({
 export const allergySchema = z.object({
   ...createAllergySchema.shape,
   ...dietaryRecordSchema.shape,
-  version: versionSchema,
+  /** The plans of merged records can exceed the input limit. */
+  action: z.string(),
 });
 export type Allergy = z.infer<typeof allergySchema>;
 
@@ -63,9 +73,11 @@ export const safetyProfileSchema = z.object({
   lastName: z.string(),
   /** Incremented by each change to the child's allergies or diet restrictions. */
   dietaryVersion: z.number(),
-  /** Most severe first. */
+  /** Most severe first. One record for each allergen, and any replacement that awaits a manager. */
   allergies: z.array(allergySchema),
   dietRestrictions: z.array(dietRestrictionSchema),
+  /** What the child was last served instead of a meal, under the current `dietaryVersion`. Empty for a guardian. */
+  recentSubstitutions: z.array(z.string()),
   /** A guardian receives only their own entry. */
   guardians: z.array(safetyContactSchema),
   /** A guardian receives no phone numbers. */

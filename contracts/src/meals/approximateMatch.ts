@@ -1,4 +1,5 @@
 const MAX_LENGTH_DIFFERENCE = 1;
+const MIN_EDITABLE_WORD_LENGTH = 5;
 
 /** True when `word` and `term` differ by one insertion, deletion, substitution or transposition. */
 function isOneEditApart(word: string, term: string): boolean {
@@ -31,4 +32,19 @@ function isMisspelling(word: string, term: string): boolean {
 /** True when `word` is a misspelling of `term` ("omlette", "nuttela"), or joins it to another word ("darachide"). */
 export function isApproximateMatch(word: string, term: string): boolean {
   return word.includes(term) || isMisspelling(word, term);
+}
+
+function sortLetters(word: string): string {
+  return [...word].sort().join("");
+}
+
+/**
+ * Stricter than isApproximateMatch for short words, because its result flags a plate. Those differ only by doubled or
+ * transposed letters: "ouef" is "œuf", and "latex" is not "lacté".
+ */
+export function isNearSpelling(word: string, term: string): boolean {
+  const reducedWord = removeDoubledLetters(word);
+  const reducedTerm = removeDoubledLetters(term);
+  const isShort = Math.min(reducedWord.length, reducedTerm.length) < MIN_EDITABLE_WORD_LENGTH;
+  return isMisspelling(reducedWord, reducedTerm) && (!isShort || sortLetters(reducedWord) === sortLetters(reducedTerm));
 }

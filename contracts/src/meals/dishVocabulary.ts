@@ -5,7 +5,7 @@ export const BAKED_SWEETS = `biscuit, cookie, gâteau, cake, cupcake, muffin, br
   gaufrette, wafer, strudel, pain d'épices, gingerbread, pain aux bananes, banana bread, spéculoos, crumble, croustade,
   gâteau aux carottes, carrot cake, génoise, moelleux, fondant, marbré, bûche, charlotte, tatin, biscotti,
   langue de chat, carré aux dattes, grand-père, oreo, petit lu, galette bretonne, barquette, tuile, pithiviers,
-  bourdaloue, cornet, dessert`;
+  bourdaloue, cornet`;
 /** Made with wheat, egg and milk. */
 export const BATTER_DISHES = `crêpe, pancake, gaufre, waffle, quiche, brioche, madeleine, financier, clafoutis,
   far breton, pain doré, pain perdu, french toast, quatre-quarts, éclair, chouquette, gougère, profiterole,

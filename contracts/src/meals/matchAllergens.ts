@@ -1,63 +1,55 @@
 import { z } from "zod";
-import { REGULATED_ALLERGENS, type RegulatedAllergen } from "./allergenVocabulary";
-import { allergySchema, type DietRestriction } from "./allergies";
-import { parseFoodTerms, type FoodTerm } from "./foodTerms";
-import type { Meal } from "./meals";
+import { getAllergenKey, isRuledOut, splitAllergenItems } from "./allergenKeys";
+import type { RegulatedAllergen } from "./allergenVocabulary";
+import { allergySchema, getDietKey, type DietRestriction } from "./allergies";
+import type { MealPart } from "./dishes";
+import { correctAllergenSpelling, parseFoodTerms, type FoodTerm } from "./foodTerms";
+import { listMealParts, type MealContent } from "./meals";
+import { listEffectiveAllergies } from "./mergeAllergies";
 
-type MealContent = Pick<Meal, "menu" | "allergens">;
 const allergySummarySchema = allergySchema.pick({ allergen: true, severity: true });
 type AllergySummary = z.infer<typeof allergySummarySchema>;
 
-/** What each result of comparing one allergy with a meal requires before the plate is served. */
-export const VERDICT_REQUIREMENTS = {
-  in_allergen_list: "substitution",
-  in_menu_text: "substitution",
-  possibly_present: "manual_check",
-  unrecognized_allergy: "manual_check",
-  unrecognized_meal_allergen: "manual_check",
-  missing_allergen_list: "manual_check",
-  no_match: "none",
-} as const;
+/** In decreasing priority: a meal has the first verdict that one of its parts has. */
 const allergyVerdictSchema = z.enum([
   "in_allergen_list",
   "in_menu_text",
+  "contradicted_answer",
   "possibly_present",
-  "unrecognized_allergy",
-  "unrecognized_meal_allergen",
-  "missing_allergen_list",
+  "unanswered",
   "no_match",
 ]);
 export type AllergyVerdict = z.infer<typeof allergyVerdictSchema>;
 
-const allergyFindingSchema = allergySummarySchema.extend({ verdict: allergyVerdictSchema });
+/** What each verdict requires before the plate is served. */
+export const VERDICT_REQUIREMENTS = {
+  in_allergen_list: "substitution",
+  in_menu_text: "substitution",
+  contradicted_answer: "manual_check",
+  possibly_present: "manual_check",
+  unanswered: "manual_check",
+  no_match: "none",
+} as const satisfies Record<AllergyVerdict, string>;
+
+/** In decreasing priority. `doubtful` means that the text names a food that the diet excludes. */
+const dietVerdictSchema = z.enum(["unsuitable", "doubtful", "unanswered", "suitable"]);
+type DietVerdict = z.infer<typeof dietVerdictSchema>;
 
 export const allergenMatchSchema = z.object({
-  /** An allergy matches the meal, or the child has a diet restriction. The plate needs a substitution. */
+  /** An allergy matches the meal, or the child has a diet restriction. The plate must be confirmed. */
   isFlagged: z.boolean(),
-  /** An allergy with no match cannot be ruled out. Another allergy or a diet can flag the same plate. */
+  /** An allergy with no match is not ruled out. Another allergy or a diet can flag the same plate. */
   needsManualCheck: z.boolean(),
-  findings: z.array(allergyFindingSchema),
+  findings: z.array(allergySummarySchema.extend({ verdict: allergyVerdictSchema })),
+  dietFindings: z.array(z.object({ description: z.string(), verdict: dietVerdictSchema })),
 });
 export type AllergenMatch = z.infer<typeof allergenMatchSchema>;
 
-/** A symbol can be an emoji that stands for a food outside the vocabulary. */
-function hasSymbol(text: string): boolean {
-  return /\p{So}/u.test(text);
-}
-
-/** True when the vocabulary has every word of `menu`. */
-export function isRecognizedMenu(menu: string): boolean {
-  return !hasSymbol(menu) && parseFoodTerms(menu).every((term) => term.isKnown);
-}
-
-/** True when `text` names at least one regulated allergen and nothing else. */
-export function isRecognizedAllergen(text: string): boolean {
-  const terms = parseFoodTerms(text);
-  return terms.length > 0 && !hasSymbol(text) && terms.every((term) => term.namedAllergens.length > 0);
-}
-
-function listPresentAllergens(term: FoodTerm): RegulatedAllergen[] {
-  return [...term.namedAllergens, ...term.containedAllergens];
+/** What an allergy or a diet excludes. */
+interface AvoidedFoods {
+  allergens: RegulatedAllergen[];
+  ambiguousAllergens: RegulatedAllergen[];
+  keywords: string[];
 }
 
 /** An allergy to a dish, such as "pesto", can be an allergy to any of its ingredients. */
@@ -66,97 +58,135 @@ function listAvoidedAllergens(term: FoodTerm): RegulatedAllergen[] {
   return isDish ? [...term.containedAllergens, ...term.possibleAllergens] : term.namedAllergens;
 }
 
-/** True for a food that is made from a recipe. A plain fruit can imply sulphites, and a plain salad mustard. */
-function isPreparedFood({ namedAllergens, containedAllergens, possibleAllergens }: FoodTerm): boolean {
-  const impliedAllergens = [...containedAllergens, ...possibleAllergens];
-  return (
-    namedAllergens.length === 0 &&
-    impliedAllergens.some((allergen) => allergen !== "sulphite" && allergen !== "mustard")
-  );
+function buildAvoidedFoods(terms: FoodTerm[]): AvoidedFoods {
+  return {
+    allergens: terms.flatMap(listAvoidedAllergens),
+    ambiguousAllergens: terms.flatMap((term) => term.ambiguousAllergens),
+    keywords: terms.flatMap((term) => term.keywords),
+  };
 }
 
-function hasOnlyPlainFoods(menu: string): boolean {
-  const terms = parseFoodTerms(menu);
-  const namesFood = terms.some((term) => !term.isModifier);
-  return namesFood && !terms.some(isPreparedFood) && isRecognizedMenu(menu);
+/** Negation is ignored: an allergy entered as "sans gluten" is an allergy to gluten. */
+function parseAllergyItem(item: string): AvoidedFoods {
+  return buildAvoidedFoods([item, correctAllergenSpelling(item)].flatMap(parseFoodTerms));
 }
 
-function getAllergyVerdict(allergyText: string, meal: MealContent): AllergyVerdict {
-  // Negation is ignored here: an allergy entered as "sans gluten" is an allergy to gluten.
-  const allergyTerms = parseFoodTerms(allergyText);
-  const avoidedAllergens = new Set(allergyTerms.flatMap(listAvoidedAllergens));
-  const ambiguousAllergens = new Set(allergyTerms.flatMap((term) => term.ambiguousAllergens));
-  const avoidedKeywords = new Set(allergyTerms.flatMap((term) => term.keywords));
-  const listedTerms = meal.allergens.flatMap(parseFoodTerms);
-  const menuTerms = parseFoodTerms(meal.menu);
+function hasCommonValue(first: string[], second: string[]): boolean {
+  return first.some((value) => second.includes(value));
+}
 
-  function isMentioned(term: FoodTerm): boolean {
-    return (
-      listPresentAllergens(term).some((allergen) => avoidedAllergens.has(allergen)) ||
-      term.keywords.some((keyword) => avoidedKeywords.has(keyword))
-    );
-  }
-  function isPresent(term: FoodTerm): boolean {
-    return isMentioned(term) && !term.isNegated;
-  }
-  function isPossiblyPresent(term: FoodTerm): boolean {
-    return (
-      isMentioned(term) ||
-      term.possibleAllergens.some((allergen) => avoidedAllergens.has(allergen)) ||
-      listPresentAllergens(term).some((allergen) => ambiguousAllergens.has(allergen))
-    );
-  }
-  function isAmbiguous(term: FoodTerm): boolean {
-    return term.ambiguousAllergens.some((allergen) => avoidedAllergens.has(allergen));
-  }
+export function listPresentAllergens(term: FoodTerm): RegulatedAllergen[] {
+  return term.isNegated ? [] : [...term.namedAllergens, ...term.containedAllergens];
+}
 
-  const isListedVerbatim = meal.allergens.some((allergen) => allergen.toLowerCase() === allergyText.toLowerCase());
-  if (isListedVerbatim || listedTerms.some(isPresent)) {
+/** True when one of `texts` names an avoided food, or a dish whose usual recipe has one. */
+function impliesFood(texts: string[], avoided: AvoidedFoods): boolean {
+  return texts
+    .flatMap(parseFoodTerms)
+    .some(
+      (term) =>
+        hasCommonValue(listPresentAllergens(term), avoided.allergens) ||
+        (!term.isNegated && hasCommonValue(term.keywords, avoided.keywords)),
+    );
+}
+
+/** True when `allergens` has `item` or a member of its family. A wider group, such as gluten for wheat, only implies it. */
+export function isDeclaredPresent(item: string, allergens: string[]): boolean {
+  const avoided = parseAllergyItem(item);
+  function isFamilyMember({ namedAllergens, isNegated }: FoodTerm): boolean {
+    return !isNegated && namedAllergens.length > 0 && namedAllergens.every((id) => avoided.allergens.includes(id));
+  }
+  return allergens.flatMap(splitAllergenItems).some((listedItem) => {
+    const terms = parseFoodTerms(listedItem);
+    const isSynonym = getAllergenKey(listedItem) === getAllergenKey(item) && !terms.some((term) => term.isNegated);
+    return listedItem.toLowerCase() === item.toLowerCase() || isSynonym || terms.some(isFamilyMember);
+  });
+}
+
+/** Compares one item of an allergy with one part of a meal. Only an entry of `absentAllergens` gives `no_match`. */
+export function getItemVerdict(item: string, { text, allergens, absentAllergens }: MealPart): AllergyVerdict {
+  if (isDeclaredPresent(item, allergens)) {
     return "in_allergen_list";
   }
-  if (menuTerms.some(isPresent)) {
+  const avoided = parseAllergyItem(item);
+  const terms = [text, ...allergens].flatMap(parseFoodTerms);
+  // The kitchen's answer cannot tell whether a family's "noix" includes peanuts.
+  const hasAmbiguousMatch = terms.some((term) =>
+    hasCommonValue(listPresentAllergens(term), avoided.ambiguousAllergens),
+  );
+
+  if (isRuledOut(item, absentAllergens)) {
+    if (impliesFood([text, ...allergens.map(correctAllergenSpelling)], avoided)) {
+      return "contradicted_answer";
+    }
+    return hasAmbiguousMatch ? "possibly_present" : "no_match";
+  }
+  if (impliesFood(allergens, avoided)) {
+    return "in_allergen_list";
+  }
+  if (impliesFood([text], avoided)) {
     return "in_menu_text";
   }
-  // "Noix" is ambiguous only in the menu. In the allergen list, it is the regulated name of tree nuts.
-  if ([...listedTerms, ...menuTerms].some(isPossiblyPresent) || menuTerms.some(isAmbiguous)) {
-    return "possibly_present";
-  }
-  if (!isRecognizedAllergen(allergyText)) {
-    return "unrecognized_allergy";
-  }
-  if (!meal.allergens.every(isRecognizedAllergen)) {
-    return "unrecognized_meal_allergen";
-  }
-  // An empty list can mean that nobody entered the allergens.
-  return meal.allergens.length === 0 && !hasOnlyPlainFoods(meal.menu) ? "missing_allergen_list" : "no_match";
+  const isInSomeRecipes = terms.some((term) => hasCommonValue(term.possibleAllergens, avoided.allergens));
+  return hasAmbiguousMatch || isInSomeRecipes ? "possibly_present" : "unanswered";
 }
 
-/** Compares each of a child's allergies with the allergen list and the menu text of `meal`. */
+export function hasDiet(descriptions: string[], description: string): boolean {
+  return descriptions.map(getDietKey).includes(getDietKey(description));
+}
+
+export function getDietVerdict(description: string, part: MealPart): DietVerdict {
+  if (hasDiet(part.unsuitableDiets, description)) {
+    return "unsuitable";
+  }
+  const avoided = buildAvoidedFoods(parseFoodTerms(description).filter((term) => term.isNegated));
+  if (impliesFood([part.text, ...part.allergens], avoided)) {
+    return "doubtful";
+  }
+  return hasDiet(part.suitableDiets, description) ? "suitable" : "unanswered";
+}
+
+/** Compares each allergy and diet of a child with each part of `meal`. */
 export function matchAllergens(
   child: { allergies: AllergySummary[]; dietRestrictions: Pick<DietRestriction, "description">[] },
   meal: MealContent,
 ): AllergenMatch {
-  const findings = child.allergies.map(({ allergen, severity }) => ({
-    allergen,
-    severity,
-    verdict: getAllergyVerdict(allergen, meal),
-  }));
-  const requirements = findings.map(({ verdict }) => VERDICT_REQUIREMENTS[verdict]);
+  const parts = listMealParts(meal);
+  const findings = listEffectiveAllergies(child.allergies).map(({ allergen, severity }) => {
+    const verdicts = splitAllergenItems(allergen).flatMap((item) => parts.map((part) => getItemVerdict(item, part)));
+    const verdict = allergyVerdictSchema.options.find((option) => verdicts.includes(option)) ?? "unanswered";
+    return { allergen, severity, verdict };
+  });
+  const dietFindings = child.dietRestrictions.map(({ description }) => {
+    const verdicts = parts.map((part) => getDietVerdict(description, part));
+    const verdict = dietVerdictSchema.options.find((option) => verdicts.includes(option)) ?? "unanswered";
+    return { description, verdict };
+  });
   return {
-    isFlagged: requirements.includes("substitution") || child.dietRestrictions.length > 0,
-    needsManualCheck: requirements.includes("manual_check"),
+    isFlagged: containsAllergen({ findings }) || dietFindings.length > 0,
+    needsManualCheck: findings.some(({ verdict }) => VERDICT_REQUIREMENTS[verdict] === "manual_check"),
     findings,
+    dietFindings,
   };
 }
 
-/** Returns the regulated allergens that `menu` names, directly or through a dish, and that `allergens` omits. */
-export function listOmittedAllergens({ menu, allergens }: MealContent): RegulatedAllergen[] {
-  function listTextAllergens(text: string): RegulatedAllergen[] {
-    return parseFoodTerms(text)
-      .filter((term) => !term.isNegated)
-      .flatMap(listPresentAllergens);
-  }
-  const menuAllergens = listTextAllergens(menu);
-  const listedAllergens = allergens.flatMap(listTextAllergens);
-  return REGULATED_ALLERGENS.filter((id) => menuAllergens.includes(id) && !listedAllergens.includes(id));
+export function containsAllergen({ findings }: Pick<AllergenMatch, "findings">): boolean {
+  return findings.some(({ verdict }) => VERDICT_REQUIREMENTS[verdict] === "substitution");
+}
+
+/** False for a plate that staff can confirm as the same meal, because it fits the child's diets. */
+export function needsSubstitution(match: AllergenMatch): boolean {
+  return containsAllergen(match) || match.dietFindings.some(({ verdict }) => verdict === "unsuitable");
+}
+
+/** Both matches are of one child. True when `match` requires something that `previousMatch` did not. */
+export function hasNewRequirement(previousMatch: AllergenMatch, match: AllergenMatch): boolean {
+  const hasAllergyChange = match.findings.some(({ verdict }, index) => {
+    const previousVerdict = previousMatch.findings[index]?.verdict ?? "no_match";
+    return verdict !== "no_match" && VERDICT_REQUIREMENTS[verdict] !== VERDICT_REQUIREMENTS[previousVerdict];
+  });
+  const hasDietChange = match.dietFindings.some(
+    ({ verdict }, index) => verdict === "unsuitable" && previousMatch.dietFindings[index]?.verdict !== verdict,
+  );
+  return hasAllergyChange || hasDietChange;
 }

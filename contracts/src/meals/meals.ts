@@ -3,16 +3,17 @@ import {
   createTextSchema,
   dateSchema,
   describeDateRangeIssue,
-  nameSchema,
   pageQuerySchema,
   timeSchema,
+  versionSchema,
 } from "../common";
 import type { Region } from "../facility/facility";
+import { buildDishPart, dishSchema, mealAnswersSchema, type MealPart } from "./dishes";
 
 export const MEAL_SLOTS = ["breakfast", "lunch", "snack"] as const;
 export type MealSlot = (typeof MEAL_SLOTS)[number];
 
-const MAX_MEAL_ALLERGEN_COUNT = 40;
+const MAX_MEAL_DISH_COUNT = 20;
 const SIMULTANEOUS_MEAL_INTERVAL_MINUTES = 45;
 const NOON = "12:00";
 const DEFAULT_TIMES = { breakfast: "07:30", morningSnack: "09:30", lunch: "11:30", afternoonSnack: "15:00" };
@@ -20,19 +21,40 @@ const DEFAULT_TIMES = { breakfast: "07:30", morningSnack: "09:30", lunch: "11:30
 /** A slot, with the two snacks told apart by their time. */
 export type MealPeriod = keyof typeof DEFAULT_TIMES;
 
-export const createMealSchema = z.strictObject({
+export const mealFieldsSchema = z.strictObject({
   date: dateSchema,
   slot: z.enum(MEAL_SLOTS),
   /** The default comes from getDefaultMealTime. */
-  time: timeSchema.optional(),
-  menu: createTextSchema(1000).min(1),
-  /** Stored as typed. */
-  allergens: z.array(nameSchema).max(MAX_MEAL_ALLERGEN_COUNT),
+  time: timeSchema,
+  dishIds: z.array(z.uuid()).max(MAX_MEAL_DISH_COUNT),
+  /** What is served besides the dishes. The meal's own answers are about this text. */
+  menu: createTextSchema(1000),
 });
+
+/** A zod refinement: `menu` is required in a meal that has no dish. */
+export function requireMealContent(
+  { menu, dishIds = [] }: { menu?: string; dishIds?: string[] },
+  context: z.RefinementCtx,
+): void {
+  if (!menu && dishIds.length === 0) {
+    context.addIssue({
+      code: "too_small",
+      origin: "string",
+      minimum: 1,
+      path: ["menu"],
+      input: "",
+      message: "menu is required when dishIds is empty",
+    });
+  }
+}
+
+const mealChangesSchema = mealFieldsSchema.extend(mealAnswersSchema.shape).partial();
+
+export const createMealSchema = mealChangesSchema.required({ date: true, slot: true }).superRefine(requireMealContent);
 export type CreateMealInput = z.infer<typeof createMealSchema>;
 
-/** With `version`, the update is refused when the meal has changed since that version was read. */
-export const updateMealSchema = createMealSchema.extend({ version: z.int32() }).partial();
+/** A new `menu` clears `absentAllergens` and `suitableDiets`, unless the request sends them. */
+export const updateMealSchema = mealChangesSchema.extend({ version: versionSchema.optional() });
 export type UpdateMealInput = z.infer<typeof updateMealSchema>;
 
 export const mealQuerySchema = pageQuerySchema
@@ -44,17 +66,38 @@ export type MealQuery = z.infer<typeof mealQuerySchema>;
 export const copyMealWeekSchema = z.strictObject({ sourceDate: dateSchema, targetDate: dateSchema });
 export type CopyMealWeekInput = z.infer<typeof copyMealWeekSchema>;
 
+/** `date` stands for the week that contains it. */
+export const menuPdfQuerySchema = z.object({ date: dateSchema });
+
 export const copyMealWeekResultSchema = z.object({ copiedMealCount: z.int() });
 export type CopyMealWeekResult = z.infer<typeof copyMealWeekResultSchema>;
 
 export const mealSchema = z.object({
-  ...createMealSchema.required().shape,
+  ...mealFieldsSchema.omit({ dishIds: true }).shape,
+  ...mealAnswersSchema.shape,
   id: z.uuid(),
   facilityId: z.uuid(),
-  /** Incremented by each change. */
-  version: z.int(),
+  /** Copies of library dishes. They follow the library until the meal's date has passed. */
+  dishes: z.array(dishSchema),
+  version: versionSchema,
 });
 export type Meal = z.infer<typeof mealSchema>;
+export type MealContent = Omit<Meal, "id" | "facilityId" | "date" | "slot" | "time" | "version">;
+
+export function getMealTitle({ dishes, menu }: MealContent): string {
+  return [...dishes.map(({ name }) => name), menu].filter(Boolean).join(", ");
+}
+
+/** An empty `menu` is a part only if something is declared present in it. */
+export function listMealParts({ dishes, menu, ...answers }: MealContent): MealPart[] {
+  const dishParts = dishes.map(buildDishPart);
+  const hasOwnPart = menu !== "" || answers.allergens.length > 0 || answers.unsuitableDiets.length > 0;
+  return hasOwnPart ? [...dishParts, { ...answers, text: menu }] : dishParts;
+}
+
+export function listDeclaredAllergens(meal: MealContent): string[] {
+  return listMealParts(meal).flatMap((part) => part.allergens);
+}
 
 export function getMealPeriod({ slot, time }: Pick<Meal, "slot" | "time">): MealPeriod {
   if (slot !== "snack") {

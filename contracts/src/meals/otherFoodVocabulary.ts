@@ -1,7 +1,7 @@
 /**
  * Unregulated foods, as comma-separated synonyms. They match across languages, and their compound terms prevent a
  * false match: "noix de coco" is not a tree nut, "blé d'Inde" is not wheat, and "pomme de terre" is not an apple.
- * A menu need not declare these foods, so an allergy to one always requires a manual check when it does not match.
+ * A known food is never read as a misspelling: "lapin" is not "lupin". The key and the first term name the whole food.
  */
 export const OTHER_FOOD_VOCABULARY: Record<string, string> = {
   apple: "pomme, apple, applesauce, beurre de pomme, apple butter",
@@ -11,6 +11,7 @@ export const OTHER_FOOD_VOCABULARY: Record<string, string> = {
   bean: "haricot, bean, fève, flageolet, haricot beurre, fèves au lard, baked beans, fève germée, légumineuse",
   beef: "bœuf, beef, veau, veal, noix de veau, protéine bovine",
   blueberry: "bleuet, myrtille, blueberry, petits fruits, fruits rouges, berry",
+  caper: "câpre, caper",
   carrot: "carotte, carrot, gâteau aux carottes, carrot cake, carottes râpées",
   cherry: "cerise, cherry",
   chicken: `poulet, chicken, volaille, poultry, pépite de poulet, salade de poulet, chicken salad, poulet frit,
@@ -18,7 +19,7 @@ export const OTHER_FOOD_VOCABULARY: Record<string, string> = {
   chickpea: "pois chiche, chickpea, chick pea, farine de pois chiche, houmous, hummus, falafel, légumineuse",
   cinnamon: "cannelle, cinnamon",
   cocoa: "cacao, cocoa, chocolat, chocolate, beurre de cacao, cocoa butter",
-  coconut: `coco, coconut, noix de coco, lait de coco, lait de noix de coco, crème de coco, crème de noix de coco,
+  coconut: `noix de coco, coconut, coco, lait de coco, lait de noix de coco, crème de coco, crème de noix de coco,
     beurre de coco, beurre de noix de coco, farine de coco, coconut milk, coconut flour`,
   corn: `maïs, corn, blé d'Inde, polenta, popcorn, cornmeal, farine de maïs, semoule de maïs, corn flour, pâté chinois,
     corn flakes`,
@@ -26,6 +27,7 @@ export const OTHER_FOOD_VOCABULARY: Record<string, string> = {
   garlic: "ail, garlic, aïoli",
   lemon: "citron, lemon, lime, agrume, citrus",
   lentil: "lentille, lentil, dahl, dal, légumineuse",
+  lettuce: "laitue, lettuce",
   mango: "mangue, mango",
   mushroom: "champignon, mushroom, pleurote, oyster mushroom",
   nutmeg: "muscade, noix de muscade, noix muscade, nutmeg",
@@ -38,6 +40,7 @@ export const OTHER_FOOD_VOCABULARY: Record<string, string> = {
   pork: "porc, pork, jambon, ham, bacon, lardon, noix de jambon, fèves au lard, cretons",
   potato: `pomme de terre, patate, potato, parmentier, pâté chinois, shepherd's pie, frite, fries,
     salade de pommes de terre, salade de patates, potato salad`,
+  rabbit: "lapin, rabbit",
   raspberry: "framboise, raspberry, petits fruits, fruits rouges, berry",
   rice: `riz, rice, risotto, lait de riz, rice milk, farine de riz, rice flour, nouille de riz, rice noodle,
     vermicelle de riz, rice vermicelli, galette de riz, riz frit, riz cantonais, fried rice, riz soufflé,
@@ -52,16 +55,7 @@ export const OTHER_FOOD_VOCABULARY: Record<string, string> = {
   waterChestnut: "châtaigne d'eau, water chestnut",
 };
 
-/** Unprocessed foods. */
-export const PLAIN_FOODS = `fruit, kiwi, melon, cantaloup, cantaloupe, pastèque, watermelon, prune, plum, mirabelle,
-  grape, figue, fig, datte, date, mûre, blackberry, canneberge, cranberry, cassis, papaye, papaya, pamplemousse, pomelo,
-  grapefruit, rhubarbe, rhubarb, coing, compote, légume, vegetable, laitue, lettuce, mâche, endive, épinard, spinach,
-  brocoli, broccoli, chou, chou-fleur, cabbage, cauliflower, kale, concombre, cucumber, courgette, zucchini, poivron,
-  pepper, poireau, leek, betterave, beet, navet, turnip, rutabaga, panais, parsnip, radis, radish, fenouil, fennel,
-  asperge, asparagus, artichaut, potimarron, olive, quinoa, millet, viande, meat, agneau, lamb, lapin, canard, duck,
-  eau, water, salade de fruits, fruit salad`;
-
-/** Cuts, cooking methods and seasonings. They imply no regulated allergen, and do not identify a dish. */
+/** Cuts, cooking methods and seasonings. They are listed so that "sautée" is not read as a misspelling of "saté". */
 export const PREPARATION_WORDS = `filet, fillet, mignon, cuisse, poitrine, breast, pilon, escalope, aiguillette, émincé,
   brochette, steak, dos, pavé, tranche, slice, quartier, morceau, bâtonnet, stick, rondelle, cube, roast, roasted,
   grillé, grillée, grilled, baked, four, vapeur, steamed, sautée, poêlée, braisé, braisée, haché, hachée, râpé, râpée,
@@ -87,14 +81,19 @@ export const FOOD_EMOJI_WORDS: Record<string, string> = {
   "🍤": "shrimp",
 };
 
+/** What surrounds the allergen in a regulatory label: "Lait et produits à base de lait (y compris le lactose)". */
+const REGULATORY_WORDING = `base, y compris, à savoir, ces fruits, ces céréales, leurs souches hybridées, source, ajouté,
+  concentration, de plus de, supérieure, 10 mg, kg, litre, exprimé, en termes de, total, thereof, including, containing,
+  namely, their hybridised strains, added, at concentrations, more than, in terms of`;
+
 /** Words that name no food. They do not prevent a text from being fully recognized. */
 export const STOP_WORDS = `a, à, au, aux, avec, d, de, des, du, en, et, l, la, le, les, ou, un, une, tout, tous, toute,
   sans, ni, pas, aucun, aucune, all, and, any, of, or, s, the, to, with, without, no, nor, free, free range, free run,
   allergie, allergique, allergy, allergic, intolérance, intolérant, intolérante, maladie, disease, sévère, severe,
-  trace, peut, contenir, contient, contenant, may, contain, produit, product, dérivé, protéine, protein, cru, crue, raw,
-  cuit, cuite, cooked`;
+  trace, peut, contenir, contient, contenant, may, contain, produit, product, dérivé, protéine, protein,
+  ${REGULATORY_WORDING}`;
 
 /** Words that are too general to flag a plate: an allergy to "jus de raisin" must not match "jus de pomme". */
 export const GENERIC_WORDS = `jus, juice, sauce, huile, oil, salade, salad, poudre, powder, frais, fraîche, fresh, rouge,
   red, vert, verte, green, jaune, yellow, blanc, blanche, white, noir, noire, black, petit, petite, doux, douce, sweet,
-  e`;
+  e, cru, crue, raw, cuit, cuite, cooked`;

@@ -6,11 +6,12 @@ import { isSameName, normalizeText, WEEKDAYS } from "../common";
 import {
   allergyFieldsSchema,
   dietRestrictionFieldsSchema,
-  getSeverityRank,
   type AllergyFieldValues,
   type DietRestrictionFieldValues,
   type SafetyProfile,
 } from "../meals/allergies";
+import { isSameAllergen } from "../meals/allergenKeys";
+import { isLessSevere, mergeActions } from "../meals/mergeAllergies";
 import type { CompleteRegistrationAnswers, RegistrationAnswers, RegistrationContact } from "./registrations";
 
 export interface RegistrationFacts {
@@ -139,27 +140,16 @@ function planContactChange(
   return wasDeletedFromRecord ? null : { ...answer, id: null };
 }
 
-/** Keeps every instruction of both action plans. */
-function mergeActions(currentAction: string, newAction: string): string {
-  if (currentAction.includes(newAction)) {
-    return currentAction;
-  }
-  return newAction.includes(currentAction) ? newAction : `${currentAction}\n${newAction}`;
-}
-
-function isLessSevere(first: AllergyFieldValues, second: AllergyFieldValues): boolean {
-  return getSeverityRank(first.severity) < getSeverityRank(second.severity);
-}
-
 function planAllergyChanges({ answers, prefilledAnswers, profile }: RegistrationFacts): AllergyChange[] {
   const allergies = profile.allergies.map(({ childId, isRemovalRequested, ...fields }): AllergyChange => fields);
   for (const answer of answers.allergies) {
     const isSameAllergen = ({ allergen }: AllergyFieldValues): boolean => isSameName(allergen, answer.allergen);
-    const allergy = allergies.find(isSameAllergen);
+    const allergy = allergies.find((other) => isSameAllergen(other, answer));
     if (!allergy) {
       allergies.push({ ...answer, id: null });
     } else if (!isLessSevere(answer, allergy)) {
-      const isPrefilledAction = prefilledAnswers.allergies.find(isSameAllergen)?.action === answer.action;
+      const isPrefilledAction =
+        prefilledAnswers.allergies.find((other) => isSameAllergen(other, answer))?.action === answer.action;
       allergy.severity = answer.severity;
       allergy.action = isPrefilledAction ? allergy.action : mergeActions(allergy.action, answer.action);
     }

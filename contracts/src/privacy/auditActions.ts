@@ -42,6 +42,7 @@ export const AUDIT_ACTIONS_BY_CATEGORY = {
   ],
   signatures: [
     ...defineActions("authorization", ["signed", "refused", "withdrawn"]),
+    ...defineActions("dish", ["created", "updated", "archived"]),
     ...defineActions("document", ["sent", "reminded", "signed", "declined", "revoked", "outdated"]),
   ],
   access: [
