@@ -2,7 +2,10 @@ import type { mealEndpoints } from "@nidelle/contracts";
 import { runWriteTransaction } from "../middleware/requestContext";
 import * as allergyService from "../services/meals/allergyService";
 import * as dietRestrictionService from "../services/meals/dietRestrictionService";
+import * as dishService from "../services/meals/dishService";
 import * as mealCheckService from "../services/meals/mealCheckService";
+import * as mealPdfService from "../services/meals/mealPdfService";
+import * as mealPlateService from "../services/meals/mealPlateService";
 import * as mealService from "../services/meals/mealService";
 import * as safetyProfileService from "../services/meals/safetyProfileService";
 import type { Controllers } from "./controller";
@@ -35,7 +38,21 @@ export const mealController: Controllers<typeof mealEndpoints> = {
   copyMealWeek: (context, { body }) => mealService.copyMealWeek(context, body),
   updateMeal: (context, { params, body }) => mealService.updateMeal(context, params.id, body),
   archiveMeal: (context, { params }) => mealService.archiveMeal(context, params.id),
-  listMealPlates: (context, { params }) => mealCheckService.listMealPlates(context, params.id),
+  listMealQuestions: (context) => dishService.listMealQuestions(context),
+  listDishes: (context, { query }) => dishService.listDishes(context, query),
+  createDish: (context, { body }) => dishService.createDish(context, body),
+  updateDish: (context, { params, body }) => dishService.updateDish(context, params.id, body),
+  archiveDish: (context, { params }) => dishService.archiveDish(context, params.id),
+  downloadMenu: async (context, { query }, { response }) => {
+    const bytes = await mealPdfService.renderMenu(context, query.date);
+    response.attachment(`menu-${query.date}.pdf`).send(bytes);
+  },
+  downloadAllergyPosters: async (context, _input, { response }) => {
+    const bytes = await mealPdfService.renderAllergyPosters(context);
+    response.attachment(`allergy-posters-${context.today}.pdf`).send(bytes);
+  },
+  listMealRooms: (context, { params }) => mealPlateService.listMealRooms(context, params.id),
+  listMealPlates: (context, { params }) => mealPlateService.listMealPlates(context, params.id),
   createMealCheck: (context, { params, body }) => mealCheckService.createMealCheck(context, params.id, body),
   cancelMealCheck: (context, { params }) => mealCheckService.cancelMealCheck(context, params.id),
 };

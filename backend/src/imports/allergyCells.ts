@@ -1,9 +1,12 @@
 import {
   allergyFieldsSchema,
+  correctAllergenSpelling,
   dietRestrictionFieldsSchema,
+  getAllergenKey,
   normalizeText,
   type AllergySeverity,
   type ImportedAllergy,
+  type RosterImportOptions,
 } from "@nidelle/contracts";
 import { isNoneValue, isYesValue, type RowReader } from "./rowReader";
 
@@ -45,16 +48,23 @@ function listItems(row: RowReader, field: "allergies" | "severity"): string[] {
     .filter((item) => !isNoneValue(item));
 }
 
-/** The key under which two spellings of one allergen or diet are equal. normalizeText drops an emoji. */
-export function buildDietaryKey(text: string): string {
-  return normalizeText(text) || text;
+function addSuggestion(allergy: ImportedAllergy, { allergenSpelling }: RosterImportOptions): ImportedAllergy {
+  const suggestedAllergen = correctAllergenSpelling(allergy.allergen);
+  if (suggestedAllergen === allergy.allergen) {
+    return allergy;
+  }
+  return {
+    ...allergy,
+    suggestedAllergen,
+    allergen: allergenSpelling === "suggested" ? suggestedAllergen : allergy.allergen,
+  };
 }
 
 /**
  * An allergen takes the highest of its own severity and the severity column. With neither, it is severe, or
  * anaphylactic when another part of the row says so.
  */
-export function readAllergies(row: RowReader): ImportedAllergy[] {
+export function readAllergies(row: RowReader, options: RosterImportOptions): ImportedAllergy[] {
   const items = listItems(row, "allergies");
   const severityItems = listItems(row, "severity");
   // In "Arachides, sévère", the second item qualifies only the first.
@@ -74,13 +84,14 @@ export function readAllergies(row: RowReader): ImportedAllergy[] {
   const allergyByKey = new Map<string, ImportedAllergy>();
   for (const { item, qualifiers } of allergenItems) {
     const allergen = removeSeverityQualifier(item);
-    const previousSeverity = allergyByKey.get(buildDietaryKey(allergen))?.severity ?? "";
+    const key = getAllergenKey(correctAllergenSpelling(allergen));
+    const previousSeverity = allergyByKey.get(key)?.severity ?? "";
     const statedSeverity = findHighestSeverity([item, previousSeverity, ...qualifiers, ...severityItems]);
     const allergy = { allergen, severity: statedSeverity ?? assumedSeverity, action };
     row.validateValue("allergies", allergyFieldsSchema, allergy);
-    allergyByKey.set(buildDietaryKey(allergen), { ...allergy, isSeverityAssumed: !statedSeverity });
+    allergyByKey.set(key, { ...allergy, isSeverityAssumed: !statedSeverity });
   }
-  return [...allergyByKey.values()];
+  return [...allergyByKey.values()].map((allergy) => addSuggestion(allergy, options));
 }
 
 /** A cell is one restriction: splitting "sans porc, bœuf" would reverse the meaning of its second part. */

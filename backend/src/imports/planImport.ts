@@ -1,7 +1,9 @@
 import {
   buildLabelKey,
   getFullName,
+  getDietKey,
   getSeverityRank,
+  isSameAllergen,
   isSameName,
   isSimilarChild,
   type ChildIdentity,
@@ -14,7 +16,6 @@ import {
   type User,
 } from "@nidelle/contracts";
 import type { ExistingChild } from "../repositories/imports/rosterImportRepository";
-import { buildDietaryKey } from "./allergyCells";
 import { getColumnLabel } from "./columns";
 import { buildChildKey, buildNameKey, type ParsedRoster } from "./parseRoster";
 import { buildIssue } from "./rowReader";
@@ -34,7 +35,7 @@ export function findExistingAllergy(
   child: ExistingChild | undefined,
   { allergen }: ImportedAllergy,
 ): ExistingChild["allergies"][number] | undefined {
-  return child?.allergies.find((allergy) => buildDietaryKey(allergy.allergen) === buildDietaryKey(allergen));
+  return child?.allergies.find((allergy) => isSameAllergen(allergy, { allergen }));
 }
 
 /** Merges the guardians of `rows` by email address. The first name and the first phone number given apply. */
@@ -61,12 +62,12 @@ function isNewOrMoreSevere(existingChild: ExistingChild, allergy: ImportedAllerg
 
 /** Parents are added only to a child who has none on record, so that an old file cannot restore a removed access. */
 function planExistingChild(child: ImportedChild, existingChild: ExistingChild): RosterImportRow {
-  const dietKeys = existingChild.dietRestrictions.map(buildDietaryKey);
+  const dietKeys = existingChild.dietRestrictions.map(getDietKey);
   return {
     ...child,
     existingChildId: existingChild.id,
     allergies: child.allergies.filter((allergy) => isNewOrMoreSevere(existingChild, allergy)),
-    dietRestrictions: child.dietRestrictions.filter((description) => !dietKeys.includes(buildDietaryKey(description))),
+    dietRestrictions: child.dietRestrictions.filter((description) => !dietKeys.includes(getDietKey(description))),
     guardians: existingChild.hasFamilyRecords ? [] : child.guardians,
     contacts: existingChild.hasFamilyRecords ? [] : child.contacts,
   };

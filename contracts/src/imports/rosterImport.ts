@@ -18,6 +18,8 @@ export const rosterImportQuerySchema = z.strictObject({
   dryRun: z.stringbool().default(false),
   /** Applies to a date column whose values fit several orders. */
   dateOrder: z.enum(DATE_ORDERS).optional(),
+  /** `suggested` stores each `suggestedAllergen`. The default is `typed`. */
+  allergenSpelling: z.enum(["typed", "suggested"]).optional(),
   /** Applies to the rows that name no group. */
   defaultGroupId: z.uuid().optional(),
   /** The default is the first worksheet that has a roster header. */
@@ -74,6 +76,8 @@ const importedAllergySchema = z.object({
   ...allergyFieldsSchema.shape,
   /** The file states no severity for this allergen. */
   isSeverityAssumed: z.boolean(),
+  /** The known allergen that the file's text is a near spelling of. */
+  suggestedAllergen: z.string().optional(),
 });
 export type ImportedAllergy = z.infer<typeof importedAllergySchema>;
 

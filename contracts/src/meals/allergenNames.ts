@@ -77,3 +77,9 @@ export function getAllergenLabels({ language, region }: Pick<Facility, "language
 export function findPickedAllergen(text: string): RegulatedAllergen | undefined {
   return REGULATED_ALLERGENS.find((id) => Object.values(ALLERGEN_LABELS).some((labels) => labels[id] === text));
 }
+
+/** Translates a picked allergen, and returns typed text unchanged. */
+export function translateAllergen(text: string, labels: AllergenTexts): string {
+  const allergen = findPickedAllergen(text);
+  return allergen ? labels[allergen] : text;
+}

@@ -120,6 +120,7 @@ export const mealEndpoints = {
     query: mealQuerySchema,
     response: createPageSchema(mealSchema),
     resource: "meals",
+    dependsOn: ["dishes", "safetyProfiles"],
   },
   createMeal: {
     method: "POST",
@@ -228,7 +229,6 @@ export const mealEndpoints = {
     response: createPageSchema(mealPlateSchema),
     resource: "meals",
   },
-  /** Never queued: only the server can tell that the meal and the allergies are still the ones that were checked. */
   createMealCheck: {
     method: "POST",
     path: "/meals/:id/checks",
@@ -238,6 +238,7 @@ export const mealEndpoints = {
     response: mealCheckSchema,
     status: 201,
     resource: "meals",
+    isQueueable: true,
   },
   cancelMealCheck: {
     method: "DELETE",
@@ -245,5 +246,6 @@ export const mealEndpoints = {
     roles: STAFF_ROLES,
     params: idParamsSchema,
     resource: "meals",
+    isQueueable: true,
   },
 } as const satisfies Record<string, Endpoint>;

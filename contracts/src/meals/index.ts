@@ -1,5 +1,5 @@
 export * from "./allergenKeys";
-export { ALLERGEN_LABELS, findPickedAllergen, getAllergenLabels } from "./allergenNames";
+export { ALLERGEN_LABELS, findPickedAllergen, getAllergenLabels, translateAllergen } from "./allergenNames";
 export * from "./allergies";
 export * from "./dishes";
 export * from "./endpoints";

@@ -143,7 +143,6 @@ function planContactChange(
 function planAllergyChanges({ answers, prefilledAnswers, profile }: RegistrationFacts): AllergyChange[] {
   const allergies = profile.allergies.map(({ childId, isRemovalRequested, ...fields }): AllergyChange => fields);
   for (const answer of answers.allergies) {
-    const isSameAllergen = ({ allergen }: AllergyFieldValues): boolean => isSameName(allergen, answer.allergen);
     const allergy = allergies.find((other) => isSameAllergen(other, answer));
     if (!allergy) {
       allergies.push({ ...answer, id: null });
@@ -163,9 +162,7 @@ function planAllergyChanges({ answers, prefilledAnswers, profile }: Registration
 function listRetainedAllergens({ answers, profile }: RegistrationFacts): string[] {
   return profile.allergies
     .filter((allergy) =>
-      answers.allergies.every(
-        (answer) => !isSameName(answer.allergen, allergy.allergen) || isLessSevere(answer, allergy),
-      ),
+      answers.allergies.every((answer) => !isSameAllergen(answer, allergy) || isLessSevere(answer, allergy)),
     )
     .map(({ allergen }) => allergen);
 }

@@ -76,3 +76,39 @@ export function buildDietaryRecheckText({ language }: RecipientLocale, childName
         : "Their allergies or diet changed after the check.",
   };
 }
+
+export function buildLateAllergenText(locale: RecipientLocale, childName: string, meal: Meal): NotificationText {
+  const time = locale.formatClockTime(meal.time);
+  return locale.language === "fr"
+    ? {
+        title: `${childName}\u00a0: allergène déclaré après le repas`,
+        body: `Le repas de ${time} contenait un de ses allergènes. Vérifiez ce qui lui a été servi et surveillez l’enfant.`,
+      }
+    : {
+        title: `${childName}: allergen declared after the meal`,
+        body: `The ${time} meal contained one of their allergens. Check what they were served, and watch the child.`,
+      };
+}
+
+export function buildRoomChangeText({ language }: RecipientLocale, childName: string, room: string): NotificationText {
+  return language === "fr"
+    ? {
+        title: `${childName}\u00a0: assiette à confirmer`,
+        body: `Cet enfant a une allergie ou un régime et change de local à l’heure du repas\u00a0: ${room}.`,
+      }
+    : {
+        title: `${childName}: confirm the plate`,
+        body: `This child has an allergy or a diet, and changed rooms at mealtime: ${room}.`,
+      };
+}
+
+export function buildStaleCheckText(locale: RecipientLocale, childName: string, at: string): NotificationText {
+  const time = locale.formatDateTime(at);
+  return {
+    title: buildRecheckTitle(locale.language, childName),
+    body:
+      locale.language === "fr"
+        ? `La vérification faite hors ligne (${time}) ne tient pas compte d’un changement de repas, d’allergie ou de local.`
+        : `The check made offline (${time}) missed a change to the meal, their allergies or their room.`,
+  };
+}

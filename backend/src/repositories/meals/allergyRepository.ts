@@ -1,4 +1,4 @@
-import type { Allergy, CreateAllergyInput } from "@nidelle/contracts";
+import { ALLERGY_SEVERITIES, type Allergy, type CreateAllergyInput } from "@nidelle/contracts";
 import sql from "sql-template-tag";
 import { buildAssignments } from "../../db/assignments";
 import type { DatabaseClient } from "../../db/databaseClient";
@@ -6,6 +6,15 @@ import { buildUnnest } from "../../db/unnest";
 import { selectAccessibleChildIds, type AccessScope } from "../children/accessRepository";
 
 const ALLERGY_COLUMNS = sql`id, child_id, allergen, severity, action, is_removal_requested, version`;
+/** The order that mergeDuplicateAllergies requires: a record precedes its replacement. */
+export const ALLERGY_ORDER = sql`
+  array_position(${ALLERGY_SEVERITIES}::text[], severity) DESC, allergen, is_removal_requested DESC, id`;
+
+/** Returns the records as they are stored. A safety profile has them merged. */
+export function listAllergies(db: DatabaseClient, childIds: string[]): Promise<Allergy[]> {
+  return db.queryRows(sql`
+    SELECT ${ALLERGY_COLUMNS} FROM allergies WHERE child_id = ANY(${childIds}::uuid[]) ORDER BY ${ALLERGY_ORDER}`);
+}
 
 export function findAllergy(db: DatabaseClient, scope: AccessScope, allergyId: string): Promise<Allergy | null> {
   return db.queryOptionalRow(sql`

@@ -5,7 +5,7 @@ import type { DatabaseClient } from "../../db/databaseClient";
 import { buildUnnest } from "../../db/unnest";
 import { selectAccessibleChildIds, type AccessScope } from "../children/accessRepository";
 
-const DIET_COLUMNS = sql`id, child_id, description, is_removal_requested`;
+const DIET_COLUMNS = sql`id, child_id, description, is_removal_requested, version`;
 
 export function findDietRestriction(
   db: DatabaseClient,
@@ -38,7 +38,8 @@ export function updateDietRestriction(
     is_removal_requested: changes.isRemovalRequested,
   });
   return db.queryRow(sql`
-    UPDATE diet_restrictions SET ${assignments} WHERE id = ${restrictionId} RETURNING ${DIET_COLUMNS}`);
+    UPDATE diet_restrictions SET ${assignments}, version = version + 1
+    WHERE id = ${restrictionId} RETURNING ${DIET_COLUMNS}`);
 }
 
 export async function deleteDietRestriction(db: DatabaseClient, restrictionId: string): Promise<void> {

@@ -1,11 +1,21 @@
-import type { CreateMealInput, Meal, MealQuery, Page, UpdateMealInput } from "@nidelle/contracts";
+import type { Meal, MealAnswers, MealQuery, Page } from "@nidelle/contracts";
 import sql, { type Sql } from "sql-template-tag";
-import { buildAssignments } from "../../db/assignments";
 import type { DatabaseClient } from "../../db/databaseClient";
 import { queryPage } from "../../db/pagination";
 import { buildBeforeDepartureCondition, type AccessScope } from "../children/accessRepository";
 
-const MEAL_COLUMNS = sql`id, facility_id, date, slot, time, menu, allergens, version`;
+type NewMeal = Omit<Meal, "id" | "facilityId" | "version">;
+
+export const ANSWER_COLUMNS = sql`allergens, absent_allergens, unsuitable_diets, suitable_diets`;
+const MEAL_COLUMNS = sql`id, facility_id, date, slot, time, menu, dishes, ${ANSWER_COLUMNS}, version`;
+const MEAL_RECORD_FIELDS = sql`
+  date date, slot text, time time, menu text, dishes jsonb,
+  allergens text[], "absentAllergens" text[], "unsuitableDiets" text[], "suitableDiets" text[]`;
+
+/** The values of ANSWER_COLUMNS. */
+export function buildAnswerValues(answers: MealAnswers): Sql {
+  return sql`${answers.allergens}, ${answers.absentAllergens}, ${answers.unsuitableDiets}, ${answers.suitableDiets}`;
+}
 
 function selectMeals(facilityId: string): Sql {
   return sql`SELECT ${MEAL_COLUMNS} FROM meals WHERE facility_id = ${facilityId} AND archived_at IS NULL`;
@@ -28,52 +38,43 @@ export function findMeal(db: DatabaseClient, scope: AccessScope, mealId: string)
   return db.queryOptionalRow(sql`${selectReadableMeals(scope)} AND id = ${mealId}`);
 }
 
-/** Serializes the changes and the plate checks of one meal, and returns its latest committed version. */
-export function lockMeal(db: DatabaseClient, facilityId: string, mealId: string): Promise<Meal | null> {
-  return db.queryOptionalRow(sql`${selectMeals(facilityId)} AND id = ${mealId} FOR NO KEY UPDATE`);
+/** Makes a plate check wait for a change to the meal, and returns its latest committed version, even if archived. */
+export function lockMeal(
+  db: DatabaseClient,
+  facilityId: string,
+  mealId: string,
+): Promise<(Meal & { isArchived: boolean }) | null> {
+  return db.queryOptionalRow(sql`
+    SELECT ${MEAL_COLUMNS}, archived_at IS NOT NULL AS is_archived FROM meals
+    WHERE facility_id = ${facilityId} AND id = ${mealId} FOR SHARE`);
 }
 
-/** Serializes the insertions that depend on which meals a facility's day already has. */
+export function listDishMeals(db: DatabaseClient, facilityId: string, dishId: string, from: string): Promise<Meal[]> {
+  return db.queryRows(sql`
+    ${selectMeals(facilityId)} AND date >= ${from} AND dishes @> ${JSON.stringify([{ id: dishId }])}::jsonb`);
+}
+
+/** Serializes the changes to a facility's meals and dishes. */
 export async function lockMenu(db: DatabaseClient, facilityId: string): Promise<void> {
   await db.executeStatement(sql`SELECT pg_advisory_xact_lock(hashtextextended(${`menu:${facilityId}`}, 0))`);
 }
 
-export function insertMeal(db: DatabaseClient, facilityId: string, input: Required<CreateMealInput>): Promise<Meal> {
-  return db.queryRow(sql`
-    INSERT INTO meals (facility_id, date, slot, time, menu, allergens)
-    VALUES (${facilityId}, ${input.date}, ${input.slot}, ${input.time}, ${input.menu}, ${input.allergens})
+export function insertMeals(db: DatabaseClient, facilityId: string, meals: NewMeal[]): Promise<Meal[]> {
+  return db.queryRows(sql`
+    INSERT INTO meals (facility_id, date, slot, time, menu, dishes, ${ANSWER_COLUMNS})
+    SELECT ${facilityId}, * FROM jsonb_to_recordset(${JSON.stringify(meals)}::jsonb) AS (${MEAL_RECORD_FIELDS})
     RETURNING ${MEAL_COLUMNS}`);
 }
 
-export function updateMeal(db: DatabaseClient, meal: Meal, input: UpdateMealInput): Promise<Meal> {
-  const assignments = buildAssignments({
-    date: input.date,
-    slot: input.slot,
-    time: input.time,
-    menu: input.menu,
-    allergens: input.allergens,
-    version: meal.version + 1,
-  });
-  return db.queryRow(sql`UPDATE meals SET ${assignments} WHERE id = ${meal.id} RETURNING ${MEAL_COLUMNS}`);
+export function updateMeals(db: DatabaseClient, meals: Meal[]): Promise<Meal[]> {
+  const mealsById = Object.fromEntries(meals.map((meal) => [meal.id, meal]));
+  return db.queryRows(sql`
+    UPDATE meals SET version = version + 1, (date, slot, time, menu, dishes, ${ANSWER_COLUMNS}) = (
+      SELECT * FROM jsonb_to_record(${JSON.stringify(mealsById)}::jsonb -> meals.id::text) AS (${MEAL_RECORD_FIELDS}))
+    WHERE id = ANY(${Object.keys(mealsById)}::uuid[])
+    RETURNING ${MEAL_COLUMNS}`);
 }
 
 export async function archiveMeal(db: DatabaseClient, mealId: string, archivedAt: Date): Promise<void> {
   await db.executeStatement(sql`UPDATE meals SET archived_at = ${archivedAt} WHERE id = ${mealId}`);
-}
-
-/** Copies each day of the source week to the same weekday of the target week, unless that day has a meal. */
-export function copyWeek(
-  db: DatabaseClient,
-  facilityId: string,
-  sourceWeekStart: string,
-  targetWeekStart: string,
-): Promise<Meal[]> {
-  const targetDate = sql`source.date + (${targetWeekStart}::date - ${sourceWeekStart}::date)`;
-  return db.queryRows(sql`
-    INSERT INTO meals (facility_id, date, slot, time, menu, allergens)
-    SELECT facility_id, ${targetDate}, slot, time, menu, allergens
-    FROM (${selectMeals(facilityId)}) AS source
-    WHERE source.date BETWEEN ${sourceWeekStart} AND ${sourceWeekStart}::date + 6
-      AND NOT EXISTS (${selectMeals(facilityId)} AND meals.date = ${targetDate})
-    RETURNING ${MEAL_COLUMNS}`);
 }

@@ -37,10 +37,11 @@ const SUBJECT = sql`
     WHEN 'closure' THEN events.details ->> 'name'
     WHEN 'contact' THEN events.details ->> 'name'
     WHEN 'diet_restriction' THEN events.details #>> '{record,description}'
+    WHEN 'dish' THEN events.details #>> '{dish,name}'
     WHEN 'document' THEN (SELECT title FROM documents WHERE id = events.record_id)
     WHEN 'group' THEN (SELECT name FROM groups WHERE id = events.record_id)
     WHEN 'guardianship' THEN (SELECT name FROM users WHERE id = (events.details ->> 'userId')::uuid)
-    WHEN 'meal' THEN (SELECT menu FROM meals WHERE id = events.record_id)
+    WHEN 'meal' THEN (SELECT coalesce(dishes #>> '{0,name}', menu) FROM meals WHERE id = events.record_id)
     WHEN 'meal_check' THEN events.details ->> 'substitution'
     WHEN 'medication' THEN (SELECT name FROM medications WHERE id = events.record_id)
     WHEN 'medication_dose' THEN (SELECT name FROM medication_doses WHERE id = events.record_id)

@@ -1,5 +1,5 @@
-import type { CreateDietRestrictionInput, DietRestriction, DietRestrictionFieldValues } from "@nidelle/contracts";
-import { assertFound } from "../../domainError";
+import type { CreateDietRestrictionInput, DietRestriction, UpdateDietRestrictionInput } from "@nidelle/contracts";
+import { assertCurrentVersion, assertFound } from "../../domainError";
 import { lockChildrenForWrite, lockRecordForWrite } from "../../policies/childPolicy";
 import * as dietRestrictionRepository from "../../repositories/meals/dietRestrictionRepository";
 import { getOnlyItem } from "../../utils/arrays";
@@ -54,9 +54,10 @@ export async function createDietRestriction(
 export async function updateDietRestriction(
   context: ServiceContext,
   restrictionId: string,
-  { description }: DietRestrictionFieldValues,
+  { description, version }: UpdateDietRestrictionInput,
 ): Promise<DietRestriction> {
   const previousRecord = await lockRecordForWrite(context, restrictionId, getDietRestriction);
+  assertCurrentVersion(previousRecord, version);
   if (description === previousRecord.description) {
     return previousRecord;
   }

@@ -1,29 +1,43 @@
 import { isDeepStrictEqual } from "node:util";
 import {
+  addDays,
+  EMPTY_ANSWERS,
   getDefaultMealTime,
-  getFullName,
+  getWeekday,
   getWeekStart,
+  isDateInPeriod,
+  isStaff,
+  WEEKDAYS,
   type CopyMealWeekInput,
   type CopyMealWeekResult,
   type CreateMealInput,
+  type Dish,
   type Meal,
   type MealQuery,
   type Page,
   type UpdateMealInput,
 } from "@nidelle/contracts";
-import { assertFound, DomainError } from "../../domainError";
-import { buildMealRecheckText } from "../../locales/meals/mealNotifications";
-import { lockChildrenForWrite } from "../../policies/childPolicy";
-import * as mealCheckRepository from "../../repositories/meals/mealCheckRepository";
+import { assertCurrentVersion, assertFound, DomainError } from "../../domainError";
+import { assertMealManager, createMealRedactor } from "../../policies/mealPolicy";
+import * as closureRepository from "../../repositories/absences/closureRepository";
+import * as dishRepository from "../../repositories/meals/dishRepository";
 import * as mealRepository from "../../repositories/meals/mealRepository";
 import * as safetyProfileRepository from "../../repositories/meals/safetyProfileRepository";
-import { recordAuditEvent } from "../privacy/auditService";
-import { sendNotification } from "../notifications/notificationService";
+import { getOnlyItem } from "../../utils/arrays";
+import { isSameUuid } from "../../utils/uuids";
 import { publishResourceChange } from "../operations/realtimeService";
+import { recordAuditEvent } from "../privacy/auditService";
 import type { ServiceContext } from "../serviceContext";
+import { getClearedAnswers, saveMealEdits } from "./mealEditService";
 
-export function listMeals(context: ServiceContext, query: MealQuery): Promise<Page<Meal>> {
-  return mealRepository.listMeals(context.db, context, query);
+export async function listMeals(context: ServiceContext, query: MealQuery): Promise<Page<Meal>> {
+  const { db, actor, facility } = context;
+  const page = await mealRepository.listMeals(db, context, query);
+  if (isStaff(actor)) {
+    return page;
+  }
+  const redactMeal = createMealRedactor(facility, await safetyProfileRepository.listAccessibleNeeds(db, context));
+  return { ...page, items: page.items.map(redactMeal) };
 }
 
 export async function getMeal(context: ServiceContext, mealId: string): Promise<Meal> {
@@ -32,47 +46,57 @@ export async function getMeal(context: ServiceContext, mealId: string): Promise<
   return meal;
 }
 
-/** Locks the meal. Throws STALE_VERSION when `expectedVersion` is defined and is not the meal's version. */
-export async function lockMeal(context: ServiceContext, mealId: string, expectedVersion?: number): Promise<Meal> {
-  const meal = await mealRepository.lockMeal(context.db, context.facility.id, mealId);
-  assertFound(meal, "Meal", mealId);
-  if (expectedVersion !== undefined && expectedVersion !== meal.version) {
-    throw new DomainError("STALE_VERSION", `Meal id=${mealId} has version=${meal.version}, not ${expectedVersion}`);
-  }
-  return meal;
+/** Starts every change to a meal or a dish. */
+export async function lockMenuForWrite(context: ServiceContext): Promise<void> {
+  assertMealManager(context);
+  await mealRepository.lockMenu(context.db, context.facility.id);
 }
 
-export async function createMeal(context: ServiceContext, input: CreateMealInput): Promise<Meal> {
+function getDishById(dishes: Dish[], dishId: string): Dish {
+  const dish = dishes.find(({ id }) => isSameUuid(id, dishId)) ?? null;
+  assertFound(dish, "Dish", dishId);
+  return dish;
+}
+
+/** Returns the dishes in the order of `dishIds`: from `servedDishes` if it has them, and otherwise from the library. */
+async function loadDishes(context: ServiceContext, dishIds: string[], servedDishes: Dish[] = []): Promise<Dish[]> {
+  const dishes = [...servedDishes, ...(await dishRepository.listDishesById(context.db, context.facility.id, dishIds))];
+  return [...new Set(dishIds.map((dishId) => getDishById(dishes, dishId)))];
+}
+
+export async function createMeal(context: ServiceContext, { dishIds = [], ...input }: CreateMealInput): Promise<Meal> {
   const { db, facility } = context;
-  await mealRepository.lockMenu(db, facility.id);
+  await lockMenuForWrite(context);
   const dayMeals = await mealRepository.listAllMeals(db, facility.id, input.date, input.date);
-  const time = input.time ?? getDefaultMealTime(input.slot, dayMeals, facility.region);
-  const meal = await mealRepository.insertMeal(db, facility.id, { ...input, time });
+  const newMeal = {
+    ...EMPTY_ANSWERS,
+    menu: "",
+    ...input,
+    time: input.time ?? getDefaultMealTime(input.slot, dayMeals, facility.region),
+    dishes: await loadDishes(context, dishIds),
+  };
+  const meal = getOnlyItem(await mealRepository.insertMeals(db, facility.id, [newMeal]));
   await recordAuditEvent(context, { action: "meal.created", recordId: meal.id, details: { meal } });
   await publishResourceChange(context, { resource: "meals" });
   return meal;
 }
 
-/** A change to a meal voids its checks, which are records of their children. */
-async function lockCheckedChildren(context: ServiceContext, mealId: string): Promise<void> {
-  const checks = await mealCheckRepository.listLatestChecks(context.db, context, [mealId]);
-  const childIds = checks.map(({ childId }) => childId);
-  await lockChildrenForWrite(context, childIds, { allowErased: true });
-}
-
-async function voidMealChecks(context: ServiceContext, meal: Meal): Promise<void> {
-  const voidedChecks = await mealCheckRepository.voidMealChecks(context.db, meal.id);
-  const childIds = voidedChecks.map((check) => check.childId);
-  for (const profile of await safetyProfileRepository.listProfiles(context.db, childIds)) {
-    await sendNotification(context, {
-      recipients: "staff",
-      childId: profile.id,
-      category: "health",
-      isUrgent: meal.date === context.today,
-      buildText: (locale) => buildMealRecheckText(locale, getFullName(profile), meal),
-      target: { screen: "MealService", params: { mealId: meal.id } },
-    });
+async function buildEditedMeal(
+  context: ServiceContext,
+  meal: Meal,
+  { dishIds = meal.dishes.map(({ id }) => id), ...changes }: UpdateMealInput,
+): Promise<Meal> {
+  const { date, slot, menu } = { ...meal, ...changes };
+  if (menu === "" && dishIds.length === 0) {
+    throw new DomainError("VALIDATION_FAILED", "menu is required when dishIds is empty");
   }
+  return {
+    ...meal,
+    time: slot === meal.slot ? meal.time : getDefaultMealTime(slot, [], context.facility.region),
+    ...getClearedAnswers(meal.menu, menu),
+    ...changes,
+    dishes: await loadDishes(context, dishIds, date < context.today ? meal.dishes : []),
+  };
 }
 
 export async function updateMeal(
@@ -80,46 +104,58 @@ export async function updateMeal(
   mealId: string,
   { version, ...changes }: UpdateMealInput,
 ): Promise<Meal> {
-  await lockCheckedChildren(context, mealId);
-  const previousMeal = await lockMeal(context, mealId, version);
-  if (isDeepStrictEqual({ ...previousMeal, ...changes }, previousMeal)) {
+  await lockMenuForWrite(context);
+  const previousMeal = await getMeal(context, mealId);
+  assertCurrentVersion(previousMeal, version);
+  const editedMeal = await buildEditedMeal(context, previousMeal, changes);
+  if (isDeepStrictEqual(editedMeal, previousMeal)) {
     return previousMeal;
   }
-  const { slot = previousMeal.slot } = changes;
-  const defaultTime =
-    slot === previousMeal.slot ? previousMeal.time : getDefaultMealTime(slot, [], context.facility.region);
-  const meal = await mealRepository.updateMeal(context.db, previousMeal, { time: defaultTime, ...changes });
-  await voidMealChecks(context, meal);
+  const meal = getOnlyItem(await saveMealEdits(context, [{ previousMeal, meal: editedMeal }]));
   await recordAuditEvent(context, { action: "meal.updated", recordId: mealId, details: { meal, previousMeal } });
-  await publishResourceChange(context, { resource: "meals" });
   return meal;
 }
 
 /** The row and its checks are retained, as the record of what was served. */
 export async function archiveMeal(context: ServiceContext, mealId: string): Promise<void> {
-  await lockCheckedChildren(context, mealId);
-  const meal = await lockMeal(context, mealId);
-  await mealRepository.archiveMeal(context.db, mealId, context.clock.getCurrentTime());
-  await voidMealChecks(context, meal);
-  await recordAuditEvent(context, { action: "meal.archived", recordId: mealId });
+  await lockMenuForWrite(context);
+  const { id } = await getMeal(context, mealId);
+  await mealRepository.archiveMeal(context.db, id, context.clock.getCurrentTime());
+  await recordAuditEvent(context, { action: "meal.archived", recordId: id });
   await publishResourceChange(context, { resource: "meals" });
+}
+
+/** Returns the source week's meals with their new dates, except those that fall on a closure or a day with a meal. */
+async function listMealsToCopy({ db, facility }: ServiceContext, input: CopyMealWeekInput): Promise<Meal[]> {
+  const sourceStart = getWeekStart(input.sourceDate);
+  const from = getWeekStart(input.targetDate);
+  const to = addDays(from, 6);
+  const sourceMeals = await mealRepository.listAllMeals(db, facility.id, sourceStart, addDays(sourceStart, 6));
+  const targetMeals = await mealRepository.listAllMeals(db, facility.id, from, to);
+  const closures = await closureRepository.listClosuresInPeriod(db, facility.id, { from, to });
+  return sourceMeals
+    .map((meal) => ({ ...meal, date: addDays(from, WEEKDAYS.indexOf(getWeekday(meal.date))) }))
+    .filter(({ date }) => !targetMeals.some((meal) => meal.date === date))
+    .filter(({ date }) => !closures.some((closure) => isDateInPeriod(date, closure)));
 }
 
 export async function copyMealWeek(context: ServiceContext, input: CopyMealWeekInput): Promise<CopyMealWeekResult> {
   const { db, facility } = context;
-  await mealRepository.lockMenu(db, facility.id);
-  const meals = await mealRepository.copyWeek(
-    db,
-    facility.id,
-    getWeekStart(input.sourceDate),
-    getWeekStart(input.targetDate),
-  );
+  await lockMenuForWrite(context);
+  const meals = await listMealsToCopy(context, input);
   if (meals.length === 0) {
     throw new DomainError(
       "NO_MEALS_TO_COPY",
-      `The week of sourceDate=${input.sourceDate} has no meal for an empty day in the week of targetDate=${input.targetDate}`,
+      `The week of sourceDate=${input.sourceDate} has no meal for an open, empty day in the week of targetDate=${input.targetDate}`,
     );
   }
+  const dishIds = meals.flatMap(({ dishes }) => dishes.map(({ id }) => id));
+  const libraryDishes = await dishRepository.listDishesById(db, facility.id, dishIds);
+  await mealRepository.insertMeals(
+    db,
+    facility.id,
+    meals.map((meal) => ({ ...meal, dishes: meal.dishes.map(({ id }) => getDishById(libraryDishes, id)) })),
+  );
   await recordAuditEvent(context, { action: "menu.copied", recordId: facility.id, details: input });
   await publishResourceChange(context, { resource: "meals" });
   return { copiedMealCount: meals.length };

@@ -47,6 +47,7 @@ function redactProfile({ actor }: ServiceContext, profile: SafetyProfile): Safet
   }
   return {
     ...profile,
+    recentSubstitutions: [],
     guardians: profile.guardians.filter(({ id }) => id === actor.id),
     emergencyContacts: profile.emergencyContacts.map((contact) => ({ ...contact, phone: null })),
     careInstructions: profile.careInstructions.filter(({ guardianId }) => guardianId === actor.id),

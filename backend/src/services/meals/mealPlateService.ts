@@ -1,0 +1,53 @@
+import {
+  buildMealPlates,
+  buildMealRooms,
+  isMealManager,
+  type ChildLocation,
+  type MealPlate,
+  type MealRoom,
+  type Page,
+} from "@nidelle/contracts";
+import * as mealCheckRepository from "../../repositories/meals/mealCheckRepository";
+import * as safetyProfileRepository from "../../repositories/meals/safetyProfileRepository";
+import { listChildDays } from "../attendance/childDayService";
+import type { ServiceContext } from "../serviceContext";
+import { getMeal } from "./mealService";
+
+function buildPlateScope(context: ServiceContext): mealCheckRepository.PlateScope {
+  return { ...context, isFacilityWide: isMealManager(context.actor) };
+}
+
+async function listLocations(context: ServiceContext, date: string): Promise<ChildLocation[]> {
+  const locations = await mealCheckRepository.listChildLocations(context.db, buildPlateScope(context), date);
+  const childDays = await listChildDays(context, { from: date, to: date });
+  const expectedChildIds = new Set(
+    childDays.filter(({ status }) => status === "expected").map(({ childId }) => childId),
+  );
+  return locations.map(({ groupRoom, ...location }) => ({
+    ...location,
+    expectedRoom: expectedChildIds.has(location.childId) ? groupRoom : null,
+  }));
+}
+
+async function loadMealService(
+  context: ServiceContext,
+  mealId: string,
+): Promise<{ locations: ChildLocation[]; plates: MealPlate[] }> {
+  const { db, today } = context;
+  const meal = await getMeal(context, mealId);
+  const locations = await listLocations(context, meal.date);
+  const childIds = locations.map((location) => location.childId);
+  const profiles = await safetyProfileRepository.listProfiles(db, childIds);
+  const checks = await mealCheckRepository.listLatestChecks(db, buildPlateScope(context), [mealId]);
+  return { locations, plates: buildMealPlates({ meal, today, locations, profiles, checks }) };
+}
+
+/** The list is always one complete page, so that a client cannot miss a child by ignoring a cursor. */
+export async function listMealPlates(context: ServiceContext, mealId: string): Promise<Page<MealPlate>> {
+  return { items: (await loadMealService(context, mealId)).plates, nextCursor: null };
+}
+
+export async function listMealRooms(context: ServiceContext, mealId: string): Promise<Page<MealRoom>> {
+  const { locations, plates } = await loadMealService(context, mealId);
+  return { items: buildMealRooms(locations, plates), nextCursor: null };
+}
