@@ -89,7 +89,12 @@ function readChildDates(row: RowReader, { readDate }: DateColumns, today: string
   return { birthDate, startDate, endDate };
 }
 
-function readChild(row: RowReader, dateColumns: DateColumns, { today, facility }: ParserContext): ImportedChild {
+function readChild(
+  row: RowReader,
+  dateColumns: DateColumns,
+  { today, facility }: ParserContext,
+  options: RosterImportOptions,
+): ImportedChild {
   return {
     rowNumber: row.rowNumber,
     firstName: readName(row, "firstName"),
@@ -97,7 +102,7 @@ function readChild(row: RowReader, dateColumns: DateColumns, { today, facility }
     ...readChildDates(row, dateColumns, today),
     groupName: readGroupName(row),
     schedule: readSchedule(row, facility.openWeekdays),
-    allergies: readAllergies(row),
+    allergies: readAllergies(row, options),
     dietRestrictions: readDietRestrictions(row),
     ...readParents(row, facility.language),
   };
@@ -146,7 +151,7 @@ export async function parseRoster(
   const dateColumns = analyzeDateColumns(rows, context.today, options.dateOrder);
   const childKeys = new Set<string>();
   for (const row of rows) {
-    const child = readChild(row, dateColumns, context);
+    const child = readChild(row, dateColumns, context, options);
     if (childKeys.has(buildChildKey(child))) {
       row.addError("firstName", "DUPLICATE_CHILD");
     }

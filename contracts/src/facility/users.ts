@@ -68,6 +68,6 @@ export function isStaff(user: { role: Role }): boolean {
 }
 
 /** True for a user who edits the menus and sees the plates of the whole facility. */
-export function isMealManager(user: Pick<User, "role" | "canManageMeals">): boolean {
-  return user.role === "manager" || user.canManageMeals;
+export function isMealManager(user: { role: Role; canManageMeals?: boolean }): boolean {
+  return user.role === "manager" || Boolean(user.canManageMeals);
 }

@@ -1,13 +1,17 @@
 import {
   addDays,
+  isMealManager,
   mealEndpoints,
   type Allergy,
   type DietRestriction,
+  type Dish,
   type Meal,
+  type MealQuestion,
   type SafetyProfile,
 } from "@nidelle/contracts";
 import { useQuery, type UseQueryResult } from "@tanstack/react-query";
 import { useEffect } from "react";
+import { useSession } from "../auth/useSession";
 import type { FormQueryState } from "../components/QueryContent";
 import { useApiClient } from "./useApi";
 import { buildQueryOptions, useEndpointList } from "./useEndpoint";
@@ -46,4 +50,17 @@ export function useSafetyProfile(childId: string): FormQueryState<SafetyProfile>
 
 export function useWeekMeals(weekStart: string): UseQueryResult<Meal[]> {
   return useEndpointList(mealEndpoints.listMeals, { query: { from: weekStart, to: addDays(weekStart, 6) } });
+}
+
+export function useDishes(): UseQueryResult<Dish[]> {
+  return useEndpointList(mealEndpoints.listDishes, { query: {} });
+}
+
+/** It has no data unless the user manages meals. */
+export function useMealQuestions(): UseQueryResult<MealQuestion[]> {
+  return useQuery({
+    ...buildQueryOptions(useApiClient(), mealEndpoints.listMealQuestions, {}),
+    enabled: isMealManager(useSession().user),
+    select: (page) => page.items,
+  });
 }

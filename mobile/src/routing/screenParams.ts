@@ -129,10 +129,11 @@ export type AppParamList = {
   // meals
   AllergyForm: { childId: string; allergyId?: string };
   DietForm: { childId: string; restrictionId?: string };
+  DishList: undefined;
   MealForm: { date: string; mealId?: string };
   MealService: { mealId?: string } | undefined;
   SafetyCard: { childId: string };
-  WeeklyMenu: undefined;
+  WeeklyMenu: { date: string } | undefined;
 
   // media
   Gallery: GalleryFilter | undefined;

@@ -91,11 +91,10 @@ function listDietaryNeeds(db: DatabaseClient, childIds: Sql): Promise<MealQuesti
 
 /** Returns the distinct allergies and diets of the children who are enrolled on or after `date`. */
 export function listFacilityNeeds(db: DatabaseClient, facilityId: string, date: string): Promise<MealQuestion[]> {
-  const isUnfinished = buildUnfinishedEnrollmentCondition(date);
-  return listDietaryNeeds(
-    db,
-    sql`SELECT child_id FROM enrollments WHERE facility_id = ${facilityId} AND ${isUnfinished}`,
-  );
+  const childIds = sql`
+    SELECT id FROM children WHERE facility_id = ${facilityId}
+      AND EXISTS (SELECT FROM enrollments WHERE child_id = children.id AND ${buildUnfinishedEnrollmentCondition(date)})`;
+  return listDietaryNeeds(db, childIds);
 }
 
 export function listAccessibleNeeds(db: DatabaseClient, scope: AccessScope): Promise<MealQuestion[]> {

@@ -24,7 +24,7 @@ export async function renderMenu(context: ServiceContext, date: string): Promise
     limit: MAX_PAGE_SIZE,
   });
   const meals = items.map(createMealRedactor(context.facility, []));
-  return (await renderPdf(context, buildMenuPdfContent(context, from, meals))).bytes;
+  return renderPdf(context, buildMenuPdfContent(context, from, meals));
 }
 
 function removeActionPlans(profile: SafetyProfile): SafetyProfile {
@@ -56,5 +56,5 @@ export async function renderAllergyPosters(context: ServiceContext): Promise<Buf
     const isInScope = isMealManager(context.actor) || childIds.every((childId) => accessibleChildIds.includes(childId));
     return isInScope ? { room, profiles: profiles.filter(({ id }) => childIds.includes(id)) } : [];
   });
-  return (await renderPdf(context, buildAllergyPosterPdfContent(context, today, posters))).bytes;
+  return renderPdf(context, buildAllergyPosterPdfContent(context, today, posters));
 }

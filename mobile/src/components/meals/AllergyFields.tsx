@@ -1,5 +1,7 @@
 import {
   ALLERGY_SEVERITIES,
+  correctAllergenSpelling,
+  findPickedAllergen,
   isRecognizedAllergen,
   REGULATED_ALLERGENS,
   type AllergyFieldValues,
@@ -7,11 +9,11 @@ import {
 import type { ReactElement } from "react";
 import { useController, type Control, type FieldPath, type FieldValues } from "react-hook-form";
 import { useTranslation } from "react-i18next";
+import { Button } from "../Button";
 import { ChipGroup } from "../Chip";
 import { ChoiceField } from "../form/ChoiceField";
 import { TextControl, TextField } from "../form/TextField";
 import { useFieldDescription } from "../form/useFieldDescription";
-import { findPickedAllergen } from "./allergenLabels";
 
 interface AllergyFieldsProps<Values extends FieldValues, Output> {
   control: Control<Values, unknown, Output>;
@@ -30,6 +32,7 @@ export function AllergyFields<Values extends FieldValues, Output>({
   } = useController({ control, name: names.allergen });
   useFieldDescription(names.allergen, { label: t("allergy.allergen"), formatValue: String });
   const allergenText: string = value ?? "";
+  const suggestion = correctAllergenSpelling(allergenText);
   const isUnrecognized = allergenText.trim() !== "" && !isRecognizedAllergen(allergenText);
 
   return (
@@ -42,6 +45,14 @@ export function AllergyFields<Values extends FieldValues, Output>({
         value={allergenText}
         onChange={onChange}
       />
+      {suggestion !== allergenText && (
+        <Button
+          variant="tonal"
+          icon="bulb-outline"
+          label={t("allergy.suggestion", { name: suggestion })}
+          onPress={() => onChange(suggestion)}
+        />
+      )}
       <ChipGroup
         label={t("allergy.regulatedAllergens")}
         options={REGULATED_ALLERGENS.map((allergen) => ({ value: allergen, label: t(`allergens.${allergen}`) }))}

@@ -1,12 +1,5 @@
-import { REGULATED_ALLERGENS, type RegulatedAllergen, type SafetyProfile } from "@nidelle/contracts";
+import { findPickedAllergen, listEffectiveAllergies, type SafetyProfile } from "@nidelle/contracts";
 import { useTranslation } from "react-i18next";
-import { meals } from "../../i18n/meals";
-
-/** Returns the allergen whose picker label, in any locale, is exactly `text`. */
-export function findPickedAllergen(text: string): RegulatedAllergen | undefined {
-  const labelSets = [meals.fr.allergens, meals.en.allergens, meals["fr-FR"]?.allergens];
-  return REGULATED_ALLERGENS.find((allergen) => labelSets.some((labels) => labels?.[allergen] === text));
-}
 
 interface AllergenFormatters {
   /** Translates a picked allergen to the reader's language, and returns typed text unchanged. */
@@ -24,7 +17,7 @@ export function useAllergenFormatters(): AllergenFormatters {
   }
 
   function formatDietaryNeeds({ allergies, dietRestrictions }: SafetyProfile): string {
-    const allergens = allergies.map(({ allergen }) => formatAllergen(allergen));
+    const allergens = listEffectiveAllergies(allergies).map(({ allergen }) => formatAllergen(allergen));
     const descriptions = dietRestrictions.map(({ description }) => description);
     return [
       allergens.length > 0 && t("safety.allergySummary", { count: allergens.length, names: allergens.join(", ") }),

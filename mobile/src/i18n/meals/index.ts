@@ -1,3 +1,4 @@
+import { ALLERGEN_LABELS } from "@nidelle/contracts";
 import type { Translations } from "../translations";
 import { en } from "./en";
 import { fr } from "./fr";
@@ -6,10 +7,11 @@ export const meals: Translations<typeof fr> = {
   fr,
   en,
   "fr-FR": {
-    allergens: { tree_nut: "Fruits à coque", soy: "Soja" },
+    allergens: ALLERGEN_LABELS["fr-FR"],
     slots: { breakfast: "Petit-déjeuner", lunch: "Déjeuner", snack: "Goûter" },
     periods: { breakfast: "Petit-déjeuner", lunch: "Déjeuner", afternoonSnack: "Goûter" },
     shortPeriods: { breakfast: "Petit-déj.", morningSnack: "Collation", lunch: "Déjeuner", afternoonSnack: "Goûter" },
+    print: { posters: "Affiches d’allergies par salle (PDF)" },
     allergy: {
       actionHint: "Les signes à surveiller, la conduite à tenir selon le PAI et l’emplacement de la trousse.",
     },

@@ -57,6 +57,7 @@ export const en: typeof fr = {
     empty: { open: "Nothing to review", resolved: "Nothing resolved yet" },
     emptyHint: "An entry made offline appears here when it breaks a rule.",
     kinds: {
+      stale_plate_check: "Plate checked against an outdated list",
       stale_edit: "Changed by two people",
       unmatched_departure: "Departure with no arrival",
       unlisted_pickup: "Person not on the list",
@@ -66,6 +67,7 @@ export const en: typeof fr = {
       not_enrolled: "Outside the enrolment",
     },
     advice: {
+      stale_plate_check: "The meal, the allergies or the room had changed. Confirm what the child was served.",
       stale_edit: "Compare both versions and choose the one to keep.",
       unmatched_departure: "Open the day to add the arrival or cancel the extra departure.",
       unlisted_pickup: "Confirm with the family that this person was allowed to pick up the child.",

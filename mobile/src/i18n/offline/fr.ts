@@ -62,6 +62,7 @@ export const fr = {
     empty: { open: "Rien à vérifier", resolved: "Aucune vérification pour l’instant" },
     emptyHint: "Une saisie faite hors ligne apparaît ici quand elle ne respecte pas une règle.",
     kinds: {
+      stale_plate_check: "Assiette vérifiée sur une liste périmée",
       stale_edit: "Modifiée par deux personnes",
       unmatched_departure: "Départ sans arrivée",
       unlisted_pickup: "Personne hors liste",
@@ -71,6 +72,7 @@ export const fr = {
       not_enrolled: "Hors de l’inscription",
     },
     advice: {
+      stale_plate_check: "Le repas, les allergies ou le local avaient changé. Confirmez ce qui a été servi à l’enfant.",
       stale_edit: "Comparez les deux versions et choisissez celle à garder.",
       unmatched_departure: "Ouvrez la journée pour ajouter l’arrivée ou annuler le départ en trop.",
       unlisted_pickup: "Confirmez avec la famille que cette personne pouvait venir chercher l’enfant.",

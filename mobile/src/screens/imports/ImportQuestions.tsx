@@ -27,11 +27,14 @@ function QuestionCard<Value>({ hint, ...choice }: SingleChoiceProps<Value> & { h
 
 /** The choices that the file leaves open. */
 export function ImportQuestions({ result, options, onChange }: ImportQuestionsProps): ReactElement {
-  const { t } = useTranslation("imports");
+  const { t } = useTranslation(["imports", "meals"]);
   const { formatDate } = useFormatters();
   const groupOptions = useGroupOptions();
   const { sheetNames, dateOrderQuestion, errors } = result;
   const needsGroup = options.defaultGroupId !== undefined || errors.some(({ code }) => code === "GROUP_REQUIRED");
+  const suggestions = new Set(
+    result.rows.flatMap(({ allergies }) => allergies.flatMap(({ suggestedAllergen }) => suggestedAllergen ?? [])),
+  );
 
   return (
     <>
@@ -54,6 +57,18 @@ export function ImportQuestions({ result, options, onChange }: ImportQuestionsPr
           }))}
           value={options.dateOrder}
           onChange={(dateOrder) => onChange({ ...options, dateOrder })}
+        />
+      )}
+      {suggestions.size > 0 && (
+        <QuestionCard
+          label={t("meals:allergy.suggestion", { name: [...suggestions].join(", ") })}
+          hint={t("meals:import.spellingHint")}
+          options={(["suggested", "typed"] as const).map((value) => ({
+            value,
+            label: t(`meals:import.spellings.${value}`),
+          }))}
+          value={options.allergenSpelling ?? "typed"}
+          onChange={(allergenSpelling) => onChange({ ...options, allergenSpelling })}
         />
       )}
       {needsGroup && groupOptions.length > 0 && (

@@ -1,11 +1,13 @@
 import {
   allergyFieldsSchema,
+  isSameAllergen,
   mealEndpoints,
   type Allergy,
   type AllergyFieldValues,
   type SafetyProfile,
 } from "@nidelle/contracts";
 import type { ReactElement } from "react";
+import { useWatch } from "react-hook-form";
 import { useTranslation } from "react-i18next";
 import { useSafetyProfile } from "../../api/meals";
 import { useEndpointMutation } from "../../api/useEndpoint";
@@ -31,6 +33,8 @@ function AllergyForm({ profile, allergyId }: { profile: SafetyProfile; allergyId
   const buildRemoval = useRemovalConfirmation();
   const allergy = profile.allergies.find(({ id }) => id === allergyId);
   const form = useSchemaForm(allergyFieldsSchema, getAllergyValues(allergy));
+  const allergen = useWatch({ control: form.control, name: "allergen" });
+  const duplicate = profile.allergies.find((other) => other.id !== allergyId && isSameAllergen(other, { allergen }));
 
   function saveAllergy(input: AllergyFieldValues, record: Allergy | undefined): Promise<Allergy> {
     return record
@@ -49,6 +53,13 @@ function AllergyForm({ profile, allergyId }: { profile: SafetyProfile; allergyId
     >
       {allergy && isGuardian && <Notice tone="primary" message={t("allergy.guardianEditNotice")} />}
       <AllergyFields control={form.control} names={{ allergen: "allergen", severity: "severity", action: "action" }} />
+      {duplicate && (
+        <Notice
+          tone="warning"
+          title={t("allergy.duplicate", { name: duplicate.allergen })}
+          message={[t("allergy.duplicateHint"), duplicate.action].filter(Boolean).join("\n\n")}
+        />
+      )}
     </FormScreen>
   );
 }

@@ -18,6 +18,10 @@ import { Notice } from "../../components/Notice";
 import type { ScreenProps } from "../../routing/screenParams";
 import { useRemovalConfirmation } from "./useRemovalConfirmation";
 
+function getDietValues(restriction: DietRestriction | undefined): DietRestrictionFieldValues {
+  return { description: restriction?.description ?? "" };
+}
+
 function DietForm({ profile, restrictionId }: { profile: SafetyProfile; restrictionId?: string }): ReactElement {
   const { t } = useTranslation("meals");
   const isGuardian = useSession().user.role === "guardian";
@@ -25,11 +29,14 @@ function DietForm({ profile, restrictionId }: { profile: SafetyProfile; restrict
   const updateRestriction = useEndpointMutation(mealEndpoints.updateDietRestriction);
   const buildRemoval = useRemovalConfirmation();
   const restriction = profile.dietRestrictions.find(({ id }) => id === restrictionId);
-  const form = useSchemaForm(dietRestrictionFieldsSchema, { description: restriction?.description ?? "" });
+  const form = useSchemaForm(dietRestrictionFieldsSchema, getDietValues(restriction));
 
-  function saveRestriction(input: DietRestrictionFieldValues): Promise<DietRestriction> {
-    return restriction
-      ? updateRestriction.mutateAsync({ params: { id: restriction.id }, body: input })
+  function saveRestriction(
+    input: DietRestrictionFieldValues,
+    record: DietRestriction | undefined,
+  ): Promise<DietRestriction> {
+    return record
+      ? updateRestriction.mutateAsync({ params: { id: record.id }, body: { ...input, version: record.version } })
       : createRestriction.mutateAsync({ body: { childId: profile.id, ...input } });
   }
 
@@ -37,6 +44,8 @@ function DietForm({ profile, restrictionId }: { profile: SafetyProfile; restrict
     <FormScreen
       title={t("diet.formTitle", { name: profile.firstName })}
       form={form}
+      edit={{ record: restriction, getValues: getDietValues }}
+      draft={{ kind: "diet", recordId: restrictionId ?? profile.id }}
       onSubmit={saveRestriction}
       removal={restriction && buildRemoval(restriction)}
     >

@@ -1,4 +1,4 @@
-import type { SafetyProfile } from "@nidelle/contracts";
+import { isReplacement, listEffectiveAllergies, type SafetyProfile } from "@nidelle/contracts";
 import type { ReactElement, ReactNode } from "react";
 import { useTranslation } from "react-i18next";
 import { View } from "react-native";
@@ -60,7 +60,7 @@ export function AllergySection({ profile }: { profile: SafetyProfile }): ReactEl
       emptyText={t("allergy.empty")}
       action={canEdit && { label: t("allergy.add"), onPress: openForm }}
     >
-      {profile.allergies.map((allergy, index) => (
+      {listEffectiveAllergies(profile.allergies).map((allergy, index) => (
         <DietaryRecordRow
           key={allergy.id}
           record={allergy}
@@ -74,6 +74,17 @@ export function AllergySection({ profile }: { profile: SafetyProfile }): ReactEl
             </AppText>
             <AppText>{allergy.action || t("allergy.noAction")}</AppText>
           </View>
+          {canEdit &&
+            profile.allergies
+              .filter((other) => isReplacement(allergy, other))
+              .map(({ id, severity, action }) => (
+                <AppText key={id} variant="caption" color="secondary">
+                  {t("removal.replacement", {
+                    severity: t(`severities.${severity}`),
+                    action: action === allergy.action ? "" : action,
+                  })}
+                </AppText>
+              ))}
         </DietaryRecordRow>
       ))}
     </RowSection>

@@ -1,4 +1,4 @@
-import { getMealPeriod, type Meal } from "@nidelle/contracts";
+import { buildMealRooms, getMealPeriod, isMealManager, type Meal } from "@nidelle/contracts";
 import { useState, type ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { useRoster } from "../../api/attendance/queries";
@@ -16,16 +16,17 @@ import { useFormatters } from "../../i18n/useFormatters";
 import { useConnectionStatus } from "../../realtime/useSocket";
 import type { ScreenProps } from "../../routing/screenParams";
 import { useAppNavigation } from "../../routing/useAppNavigation";
-import { MealRow } from "./MealRow";
+import { MealSummary } from "./MealSummary";
 import { PlateCard } from "./PlateCard";
-import { PlateCheckDialog, type PlateSnapshot } from "./PlateCheckDialog";
-import { RoomCounts } from "./RoomCounts";
+import { PlateCheckDialog } from "./PlateCheckDialog";
+import { FacilityRoomCounts, RoomCounts } from "./RoomCounts";
 import { useMealService, type MealService } from "./useMealService";
+import type { PlateSnapshot } from "./usePlateChecks";
 
 function useEmptyState({ dayMeals, unknownChildNames }: MealService): PlaceholderProps {
   const { t } = useTranslation("meals");
   const navigation = useAppNavigation();
-  const isManager = useSession().user.role === "manager";
+  const { user } = useSession();
   const today = useToday();
 
   if (dayMeals.length === 0) {
@@ -33,7 +34,7 @@ function useEmptyState({ dayMeals, unknownChildNames }: MealService): Placeholde
       icon: "restaurant-outline",
       title: t("service.noMeal"),
       message: t("service.noMealHint"),
-      action: isManager && {
+      action: isMealManager(user) && {
         label: t("mealForm.add"),
         onPress: () => navigation.navigate("MealForm", { date: today }),
       },
@@ -49,6 +50,8 @@ export function MealServiceScreen({ route }: ScreenProps<"MealService">): ReactE
   const navigation = useAppNavigation();
   const { formatClockTime, formatDateTime } = useFormatters();
   const isOffline = useConnectionStatus() === "offline";
+  const { user } = useSession();
+  const isKitchenStaff = user.role === "educator" && user.canManageMeals;
   const homeQuery = useHome();
   const rosterQuery = useRoster();
   const profilesQuery = useSafetyProfiles();
@@ -90,8 +93,16 @@ export function MealServiceScreen({ route }: ScreenProps<"MealService">): ReactE
       {meal && !currentMeals.includes(meal) && <Notice tone="primary" message={t("service.notCurrent")} />}
       {meal && (
         <Card>
-          <MealRow meal={meal} />
-          {isLoaded && <RoomCounts locations={locations} plates={rows.map(({ plate }) => plate)} />}
+          <MealSummary meal={meal} />
+          {isKitchenStaff && <FacilityRoomCounts mealId={meal.id} />}
+          {!isKitchenStaff && isLoaded && (
+            <RoomCounts
+              rooms={buildMealRooms(
+                locations,
+                rows.map(({ plate }) => plate),
+              )}
+            />
+          )}
         </Card>
       )}
       {!profilesQuery.isPending && unknownChildNames.length > 0 && (
@@ -116,7 +127,7 @@ export function MealServiceScreen({ route }: ScreenProps<"MealService">): ReactE
         items={rows}
         header={header}
         emptyState={emptyState}
-        renderItem={(row) => <PlateCard plate={row.plate} onCheck={() => setOpenPlate(row)} />}
+        renderItem={(row) => <PlateCard meal={row.meal} plate={row.plate} onOpenDialog={() => setOpenPlate(row)} />}
       />
       {openPlate && (
         <PlateCheckDialog meal={openPlate.meal} plate={openPlate.plate} onClose={() => setOpenPlate(null)} />

@@ -1,24 +1,26 @@
-import { getFullName, mealEndpoints, type MealCheck, type MealPlate } from "@nidelle/contracts";
+import { containsAllergen, getFullName, type MealCheck, type MealPlate } from "@nidelle/contracts";
 import type { ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { View } from "react-native";
-import { useEndpointMutation } from "../../api/useEndpoint";
 import { AppText } from "../../components/AppText";
 import { Avatar } from "../../components/Avatar";
 import { Badge, type BadgeAppearance } from "../../components/Badge";
-import { Button, IconButton } from "../../components/Button";
+import { IconButton } from "../../components/Button";
 import { Card } from "../../components/Card";
-import { IconTile } from "../../components/Icon";
 import { ListRow } from "../../components/ListRow";
 import { useToast } from "../../components/Toast";
 import { useFormatters } from "../../i18n/useFormatters";
+import { UnsentMark } from "../../offline/UnsentMark";
 import { useAppNavigation } from "../../routing/useAppNavigation";
+import { PlateActions } from "./PlateActions";
 import { PlateFindings } from "./PlateFindings";
+import { useCancelCheck, useUnsentPlateEntries, type PlateSnapshot } from "./usePlateChecks";
 
 const STATUS_APPEARANCES = {
   absent: { icon: "remove-circle-outline", tone: "secondary" },
   checked: { icon: "checkmark-circle", tone: "success" },
-  recheck: { icon: "refresh-circle", tone: "danger" },
+  recheck: { icon: "refresh-circle", tone: "warning" },
+  diet: { icon: "leaf", tone: "attendance" },
   substitution: { icon: "alert-circle", tone: "danger" },
   manualCheck: { icon: "help-circle", tone: "warning" },
 } satisfies Record<string, BadgeAppearance>;
@@ -29,45 +31,52 @@ function StatusBadge({ status, isMuted }: { status: keyof typeof STATUS_APPEARAN
   return <Badge icon={icon} tone={isMuted ? "secondary" : tone} label={t(`plateStatuses.${status}`)} />;
 }
 
-function CheckRecord({ check, childName }: { check: MealCheck; childName: string }): ReactElement {
+function CheckRecord({ check, plate }: { check: MealCheck; plate: MealPlate }): ReactElement {
   const { t } = useTranslation("meals");
   const { formatTime } = useFormatters();
   const { showError } = useToast();
-  const cancelCheck = useEndpointMutation(mealEndpoints.cancelMealCheck);
+  const cancelCheck = useCancelCheck(plate);
   return (
     <View className="flex-row items-center rounded-control bg-inset py-2 pl-3 pr-1">
       <View className="flex-1">
         {check.substitution !== null && (
           <AppText>{t("check.substituted", { substitution: check.substitution })}</AppText>
         )}
+        {check.fitsDiet && <AppText>{t("check.fitsDiet")}</AppText>}
         {check.ingredientsChecked && <AppText>{t("check.ingredientsChecked")}</AppText>}
-        <AppText
-          variant="caption"
-          color="secondary"
-        >{`${check.checkedByName} · ${formatTime(check.checkedAt)}`}</AppText>
+        <AppText variant="caption" color="secondary">
+          {[check.checkedByName, formatTime(check.checkedAt), check.room !== plate.room && check.room]
+            .filter(Boolean)
+            .join(" · ")}
+        </AppText>
       </View>
       <IconButton
         icon="arrow-undo-outline"
-        label={`${t("check.cancel")}, ${childName}`}
+        label={`${t("check.cancel")}, ${getFullName(plate)}`}
         isDisabled={cancelCheck.isPending}
-        onPress={() => cancelCheck.mutate({ params: { id: check.id } }, { onError: showError })}
+        onPress={() => void cancelCheck.mutateAsync(check.id).catch(showError)}
       />
     </View>
   );
 }
 
-export function PlateCard({ plate, onCheck }: { plate: MealPlate; onCheck(): void }): ReactElement {
+export function PlateCard({ meal, plate, onOpenDialog }: PlateSnapshot & { onOpenDialog(): void }): ReactElement {
   const { t } = useTranslation("meals");
   const navigation = useAppNavigation();
   const { childId, check } = plate;
   const childName = getFullName(plate);
+  const unsentEntries = useUnsentPlateEntries(childId);
   const isAbsent = !plate.isPresent;
 
   return (
     <Card>
       <View className={isAbsent ? "bg-inset" : "bg-card"}>
         <ListRow
-          leading={isAbsent ? <IconTile name="person-outline" tone="secondary" /> : <Avatar name={childName} />}
+          leading={
+            <View className={isAbsent ? "opacity-50" : "opacity-100"}>
+              <Avatar name={childName} />
+            </View>
+          }
           title={childName}
           subtitle={[plate.groupName, plate.room].filter(Boolean).join(" · ")}
           onPress={() => navigation.navigate("SafetyCard", { childId })}
@@ -75,20 +84,15 @@ export function PlateCard({ plate, onCheck }: { plate: MealPlate; onCheck(): voi
           {isAbsent && <StatusBadge status="absent" isMuted />}
           {check && <StatusBadge status="checked" isMuted={isAbsent} />}
           {plate.needsRecheck && <StatusBadge status="recheck" isMuted={isAbsent} />}
-          {!check && plate.isFlagged && <StatusBadge status="substitution" isMuted={isAbsent} />}
+          {!check && containsAllergen(plate) && <StatusBadge status="substitution" isMuted={isAbsent} />}
           {!check && plate.needsManualCheck && <StatusBadge status="manualCheck" isMuted={isAbsent} />}
+          {!check && plate.dietFindings.length > 0 && <StatusBadge status="diet" isMuted={isAbsent} />}
+          <UnsentMark entries={unsentEntries} />
         </ListRow>
         <View className="gap-3 px-3 pb-3">
           <PlateFindings plate={plate} />
           {check && <CheckRecord check={check} childName={childName} />}
-          {!check && !isAbsent && (
-            <Button
-              variant={plate.isFlagged || plate.needsManualCheck ? "primary" : "tonal"}
-              label={t("check.action")}
-              accessibilityLabel={`${t("check.action")}, ${childName}`}
-              onPress={onCheck}
-            />
-          )}
+          {!check && !isAbsent && <PlateActions meal={meal} plate={plate} onOpenDialog={onOpenDialog} />}
         </View>
       </View>
     </Card>

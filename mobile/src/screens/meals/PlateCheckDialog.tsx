@@ -1,56 +1,47 @@
 import {
   getFullName,
   getMealPeriod,
+  getMealTitle,
   MAX_SUBSTITUTION_LENGTH,
-  mealEndpoints,
-  type Meal,
-  type MealCheck,
-  type MealPlate,
+  needsSubstitution,
 } from "@nidelle/contracts";
 import { useState, type ReactElement } from "react";
 import { useTranslation } from "react-i18next";
-import { useEndpointMutation } from "../../api/useEndpoint";
+import { View } from "react-native";
+import { Avatar } from "../../components/Avatar";
+import { ChipGroup } from "../../components/Chip";
 import { ConfirmDialog } from "../../components/ConfirmDialog";
 import { SwitchControl } from "../../components/form/SwitchField";
 import { TextControl } from "../../components/form/TextField";
 import { PlateFindings } from "./PlateFindings";
-
-/** The values at the time the dialog opened. The server refuses the check if either has changed since. */
-export interface PlateSnapshot {
-  meal: Meal;
-  plate: MealPlate;
-}
+import { useCheckPlate, type PlateSnapshot } from "./usePlateChecks";
 
 export function PlateCheckDialog({ meal, plate, onClose }: PlateSnapshot & { onClose(): void }): ReactElement {
   const { t } = useTranslation("meals");
-  const createCheck = useEndpointMutation(mealEndpoints.createMealCheck);
+  const checkPlate = useCheckPlate({ meal, plate });
   const [substitution, setSubstitution] = useState("");
   const [ingredientsChecked, setIngredientsChecked] = useState(false);
-  const { childId, dietaryVersion, isFlagged, needsManualCheck } = plate;
-
-  function saveCheck(): Promise<MealCheck> {
-    return createCheck.mutateAsync({
-      params: { id: meal.id },
-      body: {
-        childId,
-        substitution,
-        ingredientsChecked,
-        dietaryVersion,
-        mealVersion: meal.version,
-      },
-    });
-  }
+  const { needsManualCheck, recentSubstitutions } = plate;
+  const isSubstitutionRequired = needsSubstitution(plate);
+  const isSameMeal = substitution.trim() === "";
+  const fitsDiet = isSameMeal && plate.dietFindings.length > 0;
+  const sameMealLabel = t(fitsDiet ? "check.fitsDiet" : "check.confirm");
 
   return (
     <ConfirmDialog
       question={getFullName(plate)}
-      consequence={t("check.meal", { period: t(`periods.${getMealPeriod(meal)}`), menu: meal.menu })}
-      confirmLabel={t(isFlagged ? "check.confirmSubstitution" : "check.confirm")}
-      isConfirmDisabled={(isFlagged && substitution.trim() === "") || (needsManualCheck && !ingredientsChecked)}
-      onConfirm={saveCheck}
+      consequence={t("check.meal", { period: t(`periods.${getMealPeriod(meal)}`), menu: getMealTitle(meal) })}
+      confirmLabel={isSubstitutionRequired || !isSameMeal ? t("check.confirmSubstitution") : sameMealLabel}
+      isConfirmDisabled={(isSubstitutionRequired && isSameMeal) || (needsManualCheck && !ingredientsChecked)}
+      onConfirm={() => checkPlate.mutateAsync({ substitution, fitsDiet, ingredientsChecked })}
       onClose={onClose}
     >
-      <PlateFindings plate={plate} />
+      <View className="flex-row gap-3">
+        <Avatar name={getFullName(plate)} />
+        <View className="flex-1">
+          <PlateFindings plate={plate} />
+        </View>
+      </View>
       {needsManualCheck && (
         <SwitchControl
           label={t("check.confirmIngredients")}
@@ -59,12 +50,20 @@ export function PlateCheckDialog({ meal, plate, onClose }: PlateSnapshot & { onC
         />
       )}
       <TextControl
-        label={t(isFlagged ? "check.substitution" : "check.optionalSubstitution")}
-        hint={isFlagged ? t("check.substitutionHint") : undefined}
+        label={t(isSubstitutionRequired ? "check.substitution" : "check.optionalSubstitution")}
+        hint={isSubstitutionRequired ? t("check.substitutionHint") : undefined}
         maxLength={MAX_SUBSTITUTION_LENGTH}
         value={substitution}
         onChange={setSubstitution}
       />
+      {recentSubstitutions.length > 0 && (
+        <ChipGroup
+          label={t("check.recentSubstitutions")}
+          options={recentSubstitutions.map((value) => ({ value, label: value }))}
+          value={substitution}
+          onChange={setSubstitution}
+        />
+      )}
     </ConfirmDialog>
   );
 }

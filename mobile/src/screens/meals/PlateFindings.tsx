@@ -34,11 +34,19 @@ export function PlateFindings({ plate }: { plate: MealPlate }): ReactElement {
           </AppText>
         </View>
       ))}
-      {plate.dietDescriptions.length > 0 && (
-        <AppText variant="strong" color={titleColor}>
-          {t("safety.dietSummary", { names: plate.dietDescriptions.join(", ") })}
-        </AppText>
-      )}
+      {plate.dietFindings.map(({ description, verdict }, index) => (
+        <View key={index} className="gap-0.5">
+          <AppText variant="strong" color={titleColor}>
+            {t("safety.dietSummary", { names: description })}
+          </AppText>
+          <AppText
+            variant={verdict === "suitable" ? "caption" : "label"}
+            color={verdict === "suitable" ? "secondary" : titleColor}
+          >
+            {t(`dietVerdicts.${verdict}`)}
+          </AppText>
+        </View>
+      ))}
     </View>
   );
 }

@@ -1,109 +1,123 @@
-import { addDays, getWeekday, getWeekStart, listDates, type Meal } from "@nidelle/contracts";
-import { useRef, useState, type ReactElement } from "react";
+import { addDays, getWeekday, getWeekStart, isMealManager, listDates, type Meal } from "@nidelle/contracts";
+import { useState, type ReactElement } from "react";
 import { useTranslation } from "react-i18next";
-import { View, type LayoutChangeEvent } from "react-native";
-import type { KeyboardAwareScrollViewRef } from "react-native-keyboard-controller";
+import { Pressable, View } from "react-native";
 import { useWeekMeals } from "../../api/meals";
 import { useSession, useToday } from "../../auth/useSession";
-import { Button } from "../../components/Button";
-import { QueryContent } from "../../components/QueryContent";
+import { AppText } from "../../components/AppText";
+import { Button, IconButton } from "../../components/Button";
+import { Card } from "../../components/Card";
+import { WeekStepper } from "../../components/filters/WeekStepper";
 import { Screen } from "../../components/layout/Screen";
 import { ScrollContent } from "../../components/layout/ScrollContent";
-import { RowSection } from "../../components/layout/Section";
-import { WeekStepper } from "../../components/filters/WeekStepper";
+import { WeekGrid, type WeekGridDay } from "../../components/layout/WeekGrid";
+import { QueryContent } from "../../components/QueryContent";
 import { useFormatters } from "../../i18n/useFormatters";
+import type { ScreenProps } from "../../routing/screenParams";
 import { useAppNavigation } from "../../routing/useAppNavigation";
 import { CopyMenuDialog } from "./CopyMenuDialog";
-import { MealRow } from "./MealRow";
+import { MealSummary } from "./MealSummary";
+import { PrintSheet } from "./PrintSheet";
 
-interface DayMenuProps {
-  date: string;
-  weekMeals: Meal[];
-  onLayout?: (event: LayoutChangeEvent) => void;
-}
-
-/** Renders nothing for a closed weekday that has no meal. */
-function DayMenu({ date, weekMeals, onLayout }: DayMenuProps): ReactElement | null {
+function DayMenu({ date, meals }: { date: string; meals: Meal[] }): ReactElement {
   const { t } = useTranslation(["meals", "common"]);
   const navigation = useAppNavigation();
   const { formatDate } = useFormatters();
-  const { user, facility } = useSession();
-  const today = useToday();
-  const isManager = user.role === "manager";
-  const weekday = getWeekday(date);
-  const meals = weekMeals
-    .filter((meal) => meal.date === date)
-    .sort((first, second) => first.time.localeCompare(second.time));
-
-  if (meals.length === 0 && !facility.openWeekdays.includes(weekday)) {
-    return null;
-  }
-  const dayLabel = t("menu.day", { weekday: t(`common:weekdays.${weekday}`), date: formatDate(date, "short") });
+  const canEdit = isMealManager(useSession().user);
   return (
-    <View onLayout={onLayout}>
-      <RowSection
-        title={date === today ? t("menu.today", { day: dayLabel }) : dayLabel}
-        emptyText={t(isManager ? "menu.emptyDayForManager" : "menu.emptyDay")}
-        action={
-          isManager && {
-            label: `${t("mealForm.add")}, ${dayLabel}`,
-            onPress: () => navigation.navigate("MealForm", { date }),
-          }
-        }
-      >
-        {meals.map((meal) => (
-          <MealRow
-            key={meal.id}
-            meal={meal}
-            onPress={isManager ? () => navigation.navigate("MealForm", { date, mealId: meal.id }) : undefined}
-          />
-        ))}
-      </RowSection>
-    </View>
+    <>
+      {meals.map((meal) => (
+        <Card key={meal.id}>
+          {canEdit ? (
+            <Pressable
+              role="button"
+              className="active:opacity-60"
+              onPress={() => navigation.navigate("MealForm", { date, mealId: meal.id })}
+            >
+              <MealSummary meal={meal} />
+            </Pressable>
+          ) : (
+            <MealSummary meal={meal} />
+          )}
+        </Card>
+      ))}
+      {meals.length === 0 && (
+        <AppText color="secondary" className="p-3 text-center">
+          {t("menu.emptyDay")}
+        </AppText>
+      )}
+      {canEdit && (
+        <Button
+          variant="text"
+          icon="add"
+          label={t("mealForm.slot")}
+          accessibilityLabel={`${t("mealForm.add")}, ${formatDate(date, "weekday")}`}
+          onPress={() => navigation.navigate("MealForm", { date })}
+        />
+      )}
+    </>
   );
 }
 
-export function WeeklyMenuScreen(): ReactElement {
+export function WeeklyMenuScreen({ route }: ScreenProps<"WeeklyMenu">): ReactElement {
   const { t } = useTranslation("meals");
-  const isManager = useSession().user.role === "manager";
+  const navigation = useAppNavigation();
+  const { user, facility } = useSession();
   const today = useToday();
-  const [weekStart, setWeekStart] = useState(getWeekStart(today));
-  const [isCopying, setIsCopying] = useState(false);
+  const [requestedDate, setRequestedDate] = useState(route.params?.date ?? today);
+  const [openSheet, setOpenSheet] = useState<"copy" | "print" | null>(null);
+  const weekStart = getWeekStart(requestedDate);
   const mealsQuery = useWeekMeals(weekStart);
-  const dates = listDates(weekStart, addDays(weekStart, 6));
-  const scrollViewRef = useRef<KeyboardAwareScrollViewRef>(null);
-  const hasScrolledRef = useRef(false);
 
-  /** Runs once, so that a later change of layout does not move the user's position. */
-  function scrollToToday({ nativeEvent }: LayoutChangeEvent): void {
-    if (!hasScrolledRef.current) {
-      hasScrolledRef.current = true;
-      scrollViewRef.current?.scrollTo({ y: nativeEvent.layout.y, animated: false });
-    }
+  function buildDay(date: string): WeekGridDay {
+    const meals = (mealsQuery.data ?? [])
+      .filter((meal) => meal.date === date)
+      .sort((first, second) => first.time.localeCompare(second.time));
+    return {
+      date,
+      hasItems: meals.length > 0,
+      summary: t("menu.mealCount", { count: meals.length }),
+      content: <DayMenu date={date} meals={meals} />,
+    };
   }
 
+  const days = listDates(weekStart, addDays(weekStart, 6))
+    .map(buildDay)
+    .filter(({ date, hasItems }) => hasItems || facility.openWeekdays.includes(getWeekday(date)));
+  const selectedDay = days.find(({ date }) => date === requestedDate) ?? days[0];
+
+  const footer = isMealManager(user) && (
+    <View className="flex-row flex-wrap gap-2">
+      <Button
+        variant="tonal"
+        className="grow"
+        icon="book-outline"
+        label={t("dishes.title")}
+        onPress={() => navigation.navigate("DishList")}
+      />
+      <Button
+        variant="tonal"
+        className="grow"
+        icon="copy-outline"
+        label={t("copy.title")}
+        onPress={() => setOpenSheet("copy")}
+      />
+    </View>
+  );
   return (
     <Screen
       title={t("menu.title")}
-      footer={
-        isManager && (
-          <Button variant="tonal" icon="copy-outline" label={t("copy.title")} onPress={() => setIsCopying(true)} />
-        )
-      }
+      headerRight={<IconButton icon="print-outline" label={t("print.title")} onPress={() => setOpenSheet("print")} />}
+      footer={footer}
     >
-      <View className="w-full max-w-2xl self-center px-4 pb-1">
-        <WeekStepper weekStart={weekStart} onChange={setWeekStart} />
-      </View>
-      <ScrollContent key={weekStart} ref={scrollViewRef} onRefresh={mealsQuery.refetch}>
+      <ScrollContent isWide onRefresh={mealsQuery.refetch}>
+        <WeekStepper weekStart={weekStart} onChange={setRequestedDate} />
         <QueryContent query={mealsQuery}>
-          {(meals) =>
-            dates.map((date) => (
-              <DayMenu key={date} date={date} weekMeals={meals} onLayout={date === today ? scrollToToday : undefined} />
-            ))
-          }
+          {() => <WeekGrid days={days} selectedDate={selectedDay?.date ?? weekStart} onSelectDate={setRequestedDate} />}
         </QueryContent>
       </ScrollContent>
-      {isCopying && <CopyMenuDialog weekStart={weekStart} onClose={() => setIsCopying(false)} />}
+      {openSheet === "copy" && <CopyMenuDialog weekStart={weekStart} onClose={() => setOpenSheet(null)} />}
+      {openSheet === "print" && <PrintSheet weekStart={weekStart} onClose={() => setOpenSheet(null)} />}
     </Screen>
   );
 }

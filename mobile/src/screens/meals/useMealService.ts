@@ -13,6 +13,7 @@ import { useSafetyProfiles } from "../../api/meals";
 import { useSession, useToday } from "../../auth/useSession";
 import { useCurrentTime } from "../../runtime/useCurrentTime";
 import { useRosterEntries } from "../../components/attendance/rosterEntries";
+import { usePlateChecks } from "./usePlateChecks";
 
 export interface MealService {
   dayMeals: Meal[];
@@ -31,15 +32,18 @@ export function useMealService(section: MealHomeSection | undefined, roster: Ros
   const currentTime = useCurrentTime();
   const entries = useRosterEntries(roster);
   const profiles = useSafetyProfiles(entries.map(({ id }) => id)).data ?? [];
+  const checks = usePlateChecks(section ?? { meals: [], checks: [] });
 
   const dayMeals = section?.meals.filter((meal) => meal.date === today) ?? [];
   const locations = entries.map((entry) => {
     const isPresent = roster?.date === today && entry.attendance.isPresent;
+    const group = roster?.groups.find(({ id }) => id === entry.groupId);
     return {
       childId: entry.id,
-      groupName: roster?.groups.find(({ id }) => id === entry.groupId)?.name ?? null,
+      groupName: group?.name ?? null,
       isPresent,
       room: isPresent && entry.location ? entry.location.room : null,
+      expectedRoom: group && entry.status === "expected" ? group.room : null,
     };
   });
 
@@ -49,7 +53,7 @@ export function useMealService(section: MealHomeSection | undefined, roster: Ros
     locations,
     unknownChildNames: entries.filter((entry) => !profiles.some(({ id }) => id === entry.id)).map(getFullName),
     listPlates: (meal) =>
-      buildMealPlates({ meal, today, locations, profiles, checks: section?.checks ?? [] }).sort(
+      buildMealPlates({ meal, today, locations, profiles, checks }).sort(
         (first, second) => Number(second.isPresent) - Number(first.isPresent),
       ),
   };

@@ -1,20 +1,23 @@
 import {
+  containsAllergen,
   getFullName,
   getMealPeriod,
   isStaff,
-  VERDICT_REQUIREMENTS,
+  listMealParts,
+  listOpenQuestions,
   type Home,
   type Meal,
   type MealPlate,
   type SafetyProfile,
 } from "@nidelle/contracts";
 import { useTranslation } from "react-i18next";
-import { useSafetyProfiles } from "../../api/meals";
-import { useSession } from "../../auth/useSession";
+import { useMealQuestions, useSafetyProfiles } from "../../api/meals";
+import { useSession, useToday } from "../../auth/useSession";
 import { type HomeTask, type HomeTasks } from "../../components/home/homeTask";
 import { useAllergenFormatters } from "../../components/meals/allergenLabels";
 import { useAppNavigation } from "../../routing/useAppNavigation";
 import { useMealService } from "./useMealService";
+import { usePlateFormatter } from "./usePlateFormatter";
 
 const MAX_NAMED_PLATE_COUNT = 5;
 
@@ -32,23 +35,42 @@ export function useMealTasks(home: Home): HomeTasks {
   const navigation = useAppNavigation();
   const { user } = useSession();
   const { formatAllergen } = useAllergenFormatters();
+  const formatPlate = usePlateFormatter();
+  const today = useToday();
+  const questions = useMealQuestions().data ?? [];
   const { data: profiles = [], isError, refetch } = useSafetyProfiles();
   const { currentMeals, unknownChildNames, listPlates } = useMealService(home.meals, home.roster);
 
-  function describePlate({ firstName, findings, dietDescriptions }: MealPlate): string {
-    const affectedFindings = findings.filter(({ verdict }) => VERDICT_REQUIREMENTS[verdict] !== "none");
-    const reasons = [...affectedFindings.map(({ allergen }) => formatAllergen(allergen)), ...dietDescriptions];
-    return reasons.length > 0 ? `${firstName} (${reasons.join(", ")})` : firstName;
+  function buildAnswerTask(): HomeTask | undefined {
+    const meals = home.meals.meals.filter(
+      (meal) => meal.date >= today && listOpenQuestions(questions, listMealParts(meal)).length > 0,
+    );
+    const [firstMeal] = meals;
+    const names = listOpenQuestions(questions, meals.flatMap(listMealParts)).map(({ text }) => formatAllergen(text));
+    return (
+      firstMeal && {
+        urgency: firstMeal.date === today ? "today" : "week",
+        icon: "help-circle",
+        tone: "warning",
+        title: t("home.openMeals", { count: meals.length }),
+        subtitle: names.join(", "),
+        onPress: () => navigation.navigate("WeeklyMenu", { date: firstMeal.date }),
+      }
+    );
   }
 
   function buildPlateTask(meal: Meal): HomeTask | false {
     const plates = listPlates(meal).filter(needsAttention);
-    const descriptions = plates.slice(0, MAX_NAMED_PLATE_COUNT).map(describePlate).join(", ");
+    const descriptions = plates
+      .slice(0, MAX_NAMED_PLATE_COUNT)
+      .map((plate) => formatPlate(plate, plate.firstName))
+      .join(", ");
+    const hasAllergyRisk = plates.some((plate) => containsAllergen(plate) || plate.needsManualCheck);
     return (
       plates.length > 0 && {
-        urgency: "safety",
+        urgency: hasAllergyRisk ? "safety" : "now",
         icon: "restaurant",
-        tone: "danger",
+        tone: hasAllergyRisk ? "danger" : "attendance",
         title: t("home.plates", { period: t(`periods.${getMealPeriod(meal)}`), count: plates.length }),
         subtitle: plates.length > MAX_NAMED_PLATE_COUNT ? `${descriptions}…` : descriptions,
         onPress: () => navigation.navigate("MealService", { mealId: meal.id }),
@@ -82,6 +104,7 @@ export function useMealTasks(home: Home): HomeTasks {
         onPress: refetch,
       },
     ...currentMeals.map(buildPlateTask),
+    buildAnswerTask(),
     ...removalTasks,
   ];
 }
