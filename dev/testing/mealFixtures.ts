@@ -1,8 +1,10 @@
 import type {
   Allergy,
   AllergyFieldValues,
+  CreateDishInput,
   CreateMealInput,
   DietRestriction,
+  Dish,
   Meal,
   MealCheck,
   MealPlate,
@@ -42,6 +44,10 @@ export function createDietRestriction(client: TestClient, childId: string): Prom
 export function createMeal(managerClient: TestClient, input: Partial<CreateMealInput> = {}): Promise<Meal> {
   const body = { date: TEST_DATE, slot: "lunch", menu: "Chicken and rice", allergens: ["Peanuts"], ...input };
   return getSuccessBody(managerClient.post("/meals").send(body));
+}
+
+export function createDish(managerClient: TestClient, input: Partial<CreateDishInput> = {}): Promise<Dish> {
+  return getSuccessBody(managerClient.post("/dishes").send({ name: "Ratatouille", ...input }));
 }
 
 /** Extends createEnrolledChild: Léa is present and allergic to peanuts, and today's lunch contains peanuts. */

@@ -1,10 +1,19 @@
 import { TEST_DATE } from "@nidelle/dev/testing/constants";
-import { createAllergy, createDietRestriction, createMeal, createMealCheck } from "@nidelle/dev/testing/mealFixtures";
+import {
+  createAllergy,
+  createDietRestriction,
+  createDish,
+  createMeal,
+  createMealCheck,
+} from "@nidelle/dev/testing/mealFixtures";
 import {
   ANY_MANAGER,
+  ANY_SESSION,
+  ANY_STAFF,
   CHILD_LIST,
   CHILD_RECORD,
   FACILITY_LIST,
+  MANAGER_LIST,
   MANAGER_RECORD,
   STAFF_CHILD_LIST,
   STAFF_CHILD_RECORD,
@@ -26,6 +35,15 @@ function buildDietaryCases(path, createRecord, fields) {
 
 async function buildMealRequest({ managerClient }) {
   return { params: await createMeal(managerClient) };
+}
+
+async function buildDishRequest({ managerClient }) {
+  return { params: await createDish(managerClient), body: { name: "Soupe" } };
+}
+
+async function buildPlateRequest({ managerClient, child }) {
+  await createAllergy(managerClient, child.id);
+  return { params: await createMeal(managerClient), protectedValue: child.id };
 }
 
 export const accessCases = [
@@ -61,13 +79,32 @@ export const accessCases = [
     buildRequest: async (fixture) => ({ ...(await buildMealRequest(fixture)), body: { menu: "Soupe" } }),
   },
   { route: "DELETE /meals/:id", expected: MANAGER_RECORD, buildRequest: buildMealRequest },
+  { route: "GET /meals/pdf", expected: ANY_SESSION, buildRequest: () => ({ query: { date: TEST_DATE } }) },
+  { route: "GET /allergy-posters/pdf", expected: ANY_STAFF },
+  {
+    route: "GET /meal-questions",
+    expected: MANAGER_LIST,
+    buildRequest: async ({ managerClient, child }) => ({
+      protectedValue: (await createAllergy(managerClient, child.id, { allergen: "Papaye" })).allergen,
+    }),
+  },
+  {
+    route: "GET /dishes",
+    expected: MANAGER_LIST,
+    buildRequest: async ({ managerClient }) => ({ protectedValue: (await createDish(managerClient)).id }),
+  },
+  { route: "POST /dishes", expected: ANY_MANAGER, buildRequest: () => ({ body: { name: "Soupe" } }) },
+  { route: "PATCH /dishes/:id", expected: MANAGER_RECORD, buildRequest: buildDishRequest },
+  { route: "DELETE /dishes/:id", expected: MANAGER_RECORD, buildRequest: buildDishRequest },
+  {
+    route: "GET /meals/:id/rooms",
+    expected: { ...STAFF_CHILD_LIST, otherFacilityManager: 404 },
+    buildRequest: buildPlateRequest,
+  },
   {
     route: "GET /meals/:id/children",
     expected: { ...STAFF_CHILD_LIST, otherFacilityManager: 404 },
-    async buildRequest({ managerClient, child }) {
-      await createAllergy(managerClient, child.id);
-      return { params: await createMeal(managerClient), protectedValue: child.id };
-    },
+    buildRequest: buildPlateRequest,
   },
   {
     route: "POST /meals/:id/checks",

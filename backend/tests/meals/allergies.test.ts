@@ -38,7 +38,7 @@ describe.each([
 
     await guardianClient.delete(url).expect(202);
 
-    expect(await listRecords()).toEqual([{ ...record, isRemovalRequested: true }]);
+    expect(await listRecords()).toEqual([{ ...record, isRemovalRequested: true, version: 2 }]);
   });
 
   it("removes the record when a manager confirms", async () => {
@@ -56,7 +56,7 @@ describe.each([
 
     await managerClient.delete(`${url}/removal-request`);
 
-    expect(await listRecords()).toEqual([record]);
+    expect(await listRecords()).toEqual([{ ...record, version: 3 }]);
   });
 
   it("treats a guardian's replacement of the text as an addition and a removal request", async () => {
@@ -66,7 +66,7 @@ describe.each([
 
     expect(await listRecords()).toMatchObject([
       { ...changes, isRemovalRequested: false },
-      { ...record, isRemovalRequested: true },
+      { ...record, isRemovalRequested: true, version: 2 },
     ]);
   });
 
@@ -75,7 +75,7 @@ describe.each([
 
     await managerClient.patch(url).send(changes);
 
-    expect(await listRecords()).toEqual([{ ...record, ...changes }]);
+    expect(await listRecords()).toEqual([{ ...record, ...changes, version: 2 }]);
   });
 });
 
@@ -128,6 +128,102 @@ describe("allergy changes", () => {
       expectError(await managerClient.post("/allergies").send(body), 422, "VALIDATION_FAILED");
     },
   );
+});
+
+describe("two records of one allergen", () => {
+  async function createMildAllergy() {
+    const fixture = await createEnrolledChild(server);
+    const allergy = await createAllergy(fixture.managerClient, fixture.child.id, {
+      allergen: "Arrachides",
+      severity: "mild",
+      action: "Rinse",
+    });
+    const listAllergies = async () => (await getSafetyProfile(fixture.educatorClient, fixture.child.id)).allergies;
+    return { ...fixture, allergy, listAllergies };
+  }
+
+  async function createStoredDuplicates() {
+    const fixture = await createMildAllergy();
+    await server.queryRows(
+      `INSERT INTO allergies (facility_id, child_id, allergen, severity, action)
+      VALUES ($1, $2, 'peanut', 'anaphylactic', 'EpiPen')`,
+      [fixture.facility.id, fixture.child.id],
+    );
+    return fixture;
+  }
+
+  it("merges a new record into the existing one", async () => {
+    const { guardianClient, child, allergy, listAllergies } = await createMildAllergy();
+
+    await createAllergy(guardianClient, child.id, { action: "EpiPen" });
+
+    expect(await listAllergies()).toMatchObject([
+      { id: allergy.id, allergen: "peanut", severity: "anaphylactic", action: "EpiPen\nRinse" },
+    ]);
+  });
+
+  it("refuses a merge whose action plan exceeds the limit", async () => {
+    const { guardianClient, child } = await createMildAllergy();
+    const body = { childId: child.id, allergen: "peanut", severity: "mild", action: "a".repeat(2000) };
+
+    expectError(await guardianClient.post("/allergies").send(body), 422, "ALLERGY_EXISTS");
+  });
+
+  it("merges a record that is renamed to the allergen of another", async () => {
+    const { managerClient, child, listAllergies } = await createMildAllergy();
+    const { id } = await createAllergy(managerClient, child.id, { allergen: "Kiwi", action: "EpiPen" });
+
+    await managerClient.patch(`/allergies/${id}`).send({ allergen: "Peanuts" });
+
+    expect(await listAllergies()).toMatchObject([{ allergen: "Peanuts", action: "EpiPen\nRinse" }]);
+  });
+
+  it("shows stored duplicates as one record", async () => {
+    const { listAllergies } = await createStoredDuplicates();
+
+    expect(await listAllergies()).toMatchObject([{ severity: "anaphylactic", action: "EpiPen\nRinse" }]);
+  });
+
+  it("edits stored duplicates as one record", async () => {
+    const { managerClient, listAllergies } = await createStoredDuplicates();
+    const [{ id, version }] = await listAllergies();
+
+    await managerClient.patch(`/allergies/${id}`).send({ action: "Allerject", version });
+
+    expect(await listAllergies()).toMatchObject([{ action: "Allerject" }]);
+  });
+
+  it("deletes a guardian's less severe version when a manager declines it", async () => {
+    const { guardianClient, managerClient, child } = await createEnrolledChild(server);
+    const { id, action } = await createAllergy(guardianClient, child.id);
+    await guardianClient.patch(`/allergies/${id}`).send({ severity: "mild", action: "Rinse" });
+
+    await managerClient.delete(`/allergies/${id}/removal-request`);
+
+    expect((await getSafetyProfile(managerClient, child.id)).allergies).toMatchObject([{ id, action }]);
+  });
+
+  function importAllergies({ managerClient, child, group }, allergies, query) {
+    const content = `Prénom;Nom;Date de naissance;Groupe;Allergies\nLéa;Tremblay;${child.birthDate};${group.name};${allergies}`;
+    return managerClient.post("/children/import").query(query).attach("file", Buffer.from(content), "roster.csv");
+  }
+
+  it("offers the known allergen in an import", async () => {
+    const { body } = await importAllergies(await createEnrolledChild(server), "Sézame", { dryRun: true });
+
+    expect(body.rows[0].allergies).toMatchObject([{ allergen: "Sézame", suggestedAllergen: "Sésame" }]);
+  });
+
+  it("imports an accepted suggestion, and merges a translation of a stored allergy", async () => {
+    const fixture = await createMildAllergy();
+
+    await importAllergies(fixture, "Sézame (légère), Peanuts (sévère)", { allergenSpelling: "suggested" });
+
+    expect(await fixture.listAllergies()).toMatchObject([
+      { id: fixture.allergy.id, severity: "severe" },
+      { allergen: "Sésame" },
+    ]);
+  });
 });
 
 describe("safety profile contacts", () => {

@@ -200,6 +200,11 @@ describe("check validity", () => {
   it.each([
     ["an edit that changes nothing", (fixture) => patchMeal(fixture, { menu: fixture.meal.menu }).expect(200)],
     [
+      "an answer about another allergen",
+      (fixture) => patchMeal(fixture, { allergens: ["Peanuts", "Kiwi"], absentAllergens: ["Lait"] }).expect(200),
+    ],
+    ["a new time", (fixture) => patchMeal(fixture, { time: "11:45" }).expect(200)],
+    [
       "a removal request",
       ({ guardianClient, allergy }) => guardianClient.delete(`/allergies/${allergy.id}`).expect(202),
     ],

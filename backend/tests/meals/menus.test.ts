@@ -31,6 +31,18 @@ describe("menus", () => {
     ]);
   });
 
+  it("skips a closure when it copies a week", async () => {
+    const { managerClient } = await createFacility(server);
+    await createMeal(managerClient, { date: "2027-03-08" });
+    await createMeal(managerClient, { date: "2027-03-09" });
+    await managerClient.post("/closures").send({ name: "Congé", from: "2027-03-15", to: "2027-03-15" }).expect(201);
+
+    await managerClient.post("/meals/copy-week").send({ sourceDate: "2027-03-08", targetDate: "2027-03-15" });
+
+    const { body } = await managerClient.get("/meals?from=2027-03-15&to=2027-03-21");
+    expect(body.items).toMatchObject([{ date: "2027-03-16" }]);
+  });
+
   it("copies a week once when two requests are simultaneous", async () => {
     const { managerClient } = await createFacility(server);
     await createMeal(managerClient);

@@ -6,8 +6,16 @@ import {
   createEnrolledChild,
   createGroup,
 } from "@nidelle/dev/testing/fixtures";
-import { createAllergy, createFlaggedPlate, createMeal, getSafetyProfile } from "@nidelle/dev/testing/mealFixtures";
-import { screen } from "@testing-library/react-native";
+import {
+  createAllergy,
+  createDietRestriction,
+  createDish,
+  createFlaggedPlate,
+  createMeal,
+  getSafetyProfile,
+  listMealPlates,
+} from "@nidelle/dev/testing/mealFixtures";
+import { screen, waitFor } from "@testing-library/react-native";
 import { launchSignedInApp, restartApp } from "../../../../jest/device";
 import { fillField, openMenuEntry, pressButton, pressElement, setSwitch } from "../../../../jest/interactions";
 import { waitForPersistedTexts } from "../../../../jest/queryCache";
@@ -37,6 +45,21 @@ describe("meal service", () => {
     await pressButton("Confirm the plate");
 
     expect(await screen.findByText("Ingredients checked")).toBeOnTheScreen();
+  });
+
+  it("confirms a diet plate in two taps from Home", async () => {
+    const { managerClient, educator, child } = await createEnrolledChild(server);
+    await createAttendanceEvent(managerClient, { childId: child.id });
+    await createDietRestriction(managerClient, child.id);
+    const meal = await createMeal(managerClient);
+    await launchSignedInApp(server, educator);
+
+    await pressButton("Lunch: 1 plate to check");
+    await pressButton("Same meal, fits the diet, Léa Tremblay");
+
+    await waitFor(async () =>
+      expect(await listMealPlates(managerClient, meal.id)).toMatchObject([{ check: { fitsDiet: true } }]),
+    );
   });
 
   it("refuses a check when an allergy is added while the dialog is open", async () => {
@@ -69,11 +92,11 @@ describe("meal service", () => {
     await createAllergy(managerClient, otherChild.id);
     await createAttendanceEvent(managerClient, { childId: otherChild.id });
     await openMealService(educator);
-    await screen.findByText("1 plate (1 special)");
+    await screen.findByText("1 present");
 
     await transferChild(managerClient, otherChild.id, group.id);
 
-    expect(await screen.findByText("2 plates (2 special)")).toBeOnTheScreen();
+    expect(await screen.findByText("Special plate: Noah Tremblay (peanut)")).toBeOnTheScreen();
   });
 
   it("opens offline from the Home alert, although the screen was never opened", async () => {
@@ -86,6 +109,46 @@ describe("meal service", () => {
 
     expect(await screen.findByText("Substitution required")).toBeOnTheScreen();
     expect(screen.getByText(/a recent change may be missing/)).toBeOnTheScreen();
+  });
+});
+
+describe("offline plate checks", () => {
+  async function confirmSubstitution(substitution) {
+    await pressButton("Check the plate, Léa Tremblay");
+    await fillField("Served instead", substitution);
+    await pressButton("Confirm the substitution");
+    await screen.findByText(`Served instead: ${substitution}`);
+  }
+
+  async function checkPlateOffline() {
+    const fixture = await createFlaggedPlate(server);
+    await openMealService(fixture.educator);
+    await screen.findByText("Substitution required");
+    await server.setReachable(false);
+    await screen.findByText(/a recent change may be missing/);
+    await confirmSubstitution("Yogurt");
+    return fixture;
+  }
+
+  it("sends a check, its undo and the next check in order", async () => {
+    const { managerClient, meal } = await checkPlateOffline();
+    await pressButton("Undo the check, Léa Tremblay");
+    await confirmSubstitution("Rice");
+
+    await server.setReachable(true);
+
+    await waitFor(async () =>
+      expect(await listMealPlates(managerClient, meal.id)).toMatchObject([{ check: { substitution: "Rice" } }]),
+    );
+  });
+
+  it("asks for a new check when an allergy was added in the meantime", async () => {
+    const { guardianClient, child } = await checkPlateOffline();
+    await createAllergy(guardianClient, child.id, { allergen: "Milk" });
+
+    await server.setReachable(true);
+
+    expect(await screen.findByText("Changed: check again")).toBeOnTheScreen();
   });
 });
 
@@ -115,20 +178,26 @@ describe("safety card", () => {
     }
   });
 
-  it("lets a guardian add a picked allergen", async () => {
+  it.each([
+    ["a picked allergen", () => pressElement("radio", "Mustard")],
+    [
+      "the allergen that is offered for a near spelling",
+      () => fillField("Allergen", "Musterd").then(() => pressButton(/^Did you mean/)),
+    ],
+  ])("lets a guardian add %s", async (_name, enterAllergen) => {
     const { guardian, educatorClient, child } = await createEnrolledChild(server);
     await launchSignedInApp(server, guardian);
     await pressButton("Léa Tremblay");
     await pressButton("Allergies and diets");
 
     await pressButton("Add an allergy");
-    await pressElement("radio", "Sesame");
+    await enterAllergen();
     await pressElement("radio", "Severe");
     await pressButton("Save");
 
-    await screen.findByLabelText("Edit: Sesame");
+    await screen.findByLabelText("Edit: Mustard");
     expect((await getSafetyProfile(educatorClient, child.id)).allergies).toMatchObject([
-      { allergen: "Sesame", severity: "severe" },
+      { allergen: "Mustard", severity: "severe" },
     ]);
   });
 
@@ -185,7 +254,8 @@ describe("menus", () => {
     await launchSignedInApp(server, manager);
     await openMenuEntry("Weekly menu");
 
-    await pressButton(/^Add a meal, Monday/);
+    await pressElement("radio", /^Mon/);
+    await pressButton(/^Add a meal, Mon/);
     await fillField("Menu", "Saumon et riz");
     await pressButton("Add to the list");
     await fillField("Other allergens", "kiwi");
@@ -194,6 +264,52 @@ describe("menus", () => {
     await screen.findByText("Saumon et riz");
     const { body } = await managerClient.get("/meals?from=2027-03-08&to=2027-03-08");
     expect(body.items).toMatchObject([{ allergens: ["Fish", "kiwi"] }]);
+  });
+
+  it("composes a meal from a new dish that rules out a child's allergy", async () => {
+    const { manager, managerClient, child } = await createEnrolledChild(server);
+    await createAllergy(managerClient, child.id, { allergen: "Kiwi" });
+    await launchSignedInApp(server, manager);
+    await openMenuEntry("Weekly menu");
+
+    await pressButton(/^Add a meal, Wed/);
+    await pressButton("New dish");
+    await fillField("Dish name", "Ratatouille");
+    await pressElement("radio", "Does not contain");
+    await pressButton("Save the dish");
+    await screen.findByLabelText("Remove, Ratatouille");
+    await pressButton("Save");
+
+    await screen.findByText(/^Lunch · /);
+    const { body } = await managerClient.get("/meals?from=2027-03-10&to=2027-03-10");
+    expect(body.items).toMatchObject([{ dishes: [{ name: "Ratatouille", absentAllergens: ["Kiwi"] }] }]);
+  });
+
+  it("asks again when a dish changes, and challenges an answer that its text contradicts", async () => {
+    const { manager, managerClient } = await createFlaggedPlate(server);
+    await createDish(managerClient, { absentAllergens: ["Arachides"] });
+    await launchSignedInApp(server, manager);
+    await openMenuEntry("Weekly menu");
+    await pressButton("Dishes");
+    await pressButton("Ratatouille");
+    expect(await screen.findByRole("radio", { name: "Does not contain" })).toBeChecked();
+
+    await fillField("Ingredients (optional)", "Sauce satay");
+    expect(screen.getByRole("radio", { name: "Does not contain" })).not.toBeChecked();
+    await pressElement("radio", "Does not contain");
+
+    expect(await screen.findByRole("alert", { name: /The menu suggests otherwise/ })).toBeOnTheScreen();
+  });
+
+  it("leads a cook from Home to the meal that a new allergy reopened", async () => {
+    const { educator, managerClient, guardianClient, child } = await createFlaggedPlate(server);
+    await managerClient.patch(`/users/${educator.id}`).send({ canManageMeals: true });
+    await createAllergy(guardianClient, child.id, { allergen: "Kiwi" });
+    await launchSignedInApp(server, educator);
+
+    await pressButton("Menu to complete: 1 meal");
+
+    expect(await screen.findByText("1 answer missing")).toBeOnTheScreen();
   });
 
   it("copies the previous week", async () => {

@@ -1,12 +1,10 @@
 import {
-  buildPdfFileName,
   formatReportPeriod,
   hasPeriodEnded,
   reportEndpoints,
   type DatePeriod,
   type SheetOverview,
 } from "@nidelle/contracts";
-import { useMutation } from "@tanstack/react-query";
 import type { ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { useApiClient } from "../../../api/useApi";
@@ -15,10 +13,10 @@ import { useToday } from "../../../auth/useSession";
 import { Button } from "../../../components/Button";
 import { Card } from "../../../components/Card";
 import { ProgressBar } from "../../../components/charts/ProgressBar";
+import { PdfButton } from "../../../components/documents/PdfButton";
 import { Notice } from "../../../components/Notice";
 import { useToast } from "../../../components/Toast";
 import { useFormatters } from "../../../i18n/useFormatters";
-import { useAdapters } from "../../../runtime/useRuntime";
 import { useAppNavigation } from "../../../routing/useAppNavigation";
 import { hasCurrentDocument, hasCurrentSignature, needsSending } from "./sheetStatus";
 
@@ -31,24 +29,12 @@ function DownloadButton({ label, period }: { label: string; period: DatePeriod }
   const { t } = useTranslation("reports");
   const api = useApiClient();
   const formatters = useFormatters();
-  const { showError } = useToast();
-  const saveAction = useAdapters().pdfActions.find(({ name }) => name !== "print");
-  const download = useMutation({
-    async mutationFn() {
-      const { from, to } = period;
-      const bytes = await api.downloadBytes(reportEndpoints.downloadSheets, { query: { from, to } });
-      const fileName = buildPdfFileName(`${t("sheets.title")} - ${formatReportPeriod(period, formatters)}`);
-      await saveAction?.runAction({ fileName, bytes });
-    },
-    onError: showError,
-  });
+  const { from, to } = period;
   return (
-    <Button
-      variant="tonal"
-      icon="download-outline"
+    <PdfButton
       label={label}
-      isLoading={download.isPending}
-      onPress={() => download.mutate()}
+      fileTitle={`${t("sheets.title")} - ${formatReportPeriod(period, formatters)}`}
+      fetchBytes={() => api.downloadBytes(reportEndpoints.downloadSheets, { query: { from, to } })}
     />
   );
 }
