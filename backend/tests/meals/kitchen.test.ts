@@ -8,7 +8,7 @@ import {
 } from "@nidelle/dev/testing/mealFixtures";
 import { describe, expect, it } from "vitest";
 import { expectError } from "../support/assertions";
-import { extractPdfText } from "../support/pdf";
+import { extractPdfText } from "../support/pdfText";
 import { setUpTestServer } from "../support/server";
 
 const server = await setUpTestServer();

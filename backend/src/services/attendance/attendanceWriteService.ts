@@ -21,6 +21,7 @@ import type {
   WriteTarget,
 } from "../../repositories/attendance/attendanceWriteRepository";
 import * as childRepository from "../../repositories/children/childRepository";
+import { handleRoomChange } from "../meals/roomChangeService";
 import * as missingChildService from "../notifications/missingChildService";
 import { getRepeatedResponse } from "../operations/idempotencyService";
 import {
@@ -98,7 +99,8 @@ function buildWrite(context: ServiceContext, { state, decision, nextEvents, next
 }
 
 function listFollowUps({ state, decision, nextEvents, nextDay }: DayChange, event: AttendanceEvent): FollowUp[] {
-  const previousConflicts = listDerivedConflicts(state.events, deriveAttendanceDay(state.events));
+  const previousDay = deriveAttendanceDay(state.events);
+  const previousConflicts = listDerivedConflicts(state.events, previousDay);
   const nextConflicts = listDerivedConflicts(nextEvents, nextDay);
   const endedConflicts = previousConflicts.filter((conflict) => !includesConflict(nextConflicts, conflict));
   const newConflicts = nextConflicts.filter((conflict) => !includesConflict(previousConflicts, conflict));
@@ -123,6 +125,11 @@ function listFollowUps({ state, decision, nextEvents, nextDay }: DayChange, even
   }
   if (state.hasMissingChildAlert) {
     followUps.push((context) => missingChildService.handleAttendanceChange(context, event));
+  }
+  const previousGroupId = previousDay.locationGroupId;
+  const groupId = nextDay.locationGroupId;
+  if (previousGroupId && groupId && groupId !== previousGroupId) {
+    followUps.push((context) => handleRoomChange(context, { ...event, previousGroupId, groupId }));
   }
   return followUps;
 }

@@ -22,6 +22,7 @@ import { isMealOver, MEAL_DURATION_MS } from "./mealEditService";
 
 interface RoomChange {
   childId: string;
+  date: string;
   previousGroupId: string;
   groupId: string;
 }
@@ -44,7 +45,8 @@ export async function handleRoomChange(context: FacilityContext, change: RoomCha
   const { db, clock, facility, today } = context;
   const { childId } = change;
   const profile = await safetyProfileRepository.getProfile(db, childId);
-  const newRoom = hasDietaryNeeds(profile) && (await roomRepository.findNewRoom(db, change, today));
+  const newRoom =
+    change.date === today && hasDietaryNeeds(profile) && (await roomRepository.findNewRoom(db, change, today));
   if (!newRoom) {
     return;
   }

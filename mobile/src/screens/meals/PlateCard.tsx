@@ -91,7 +91,7 @@ export function PlateCard({ meal, plate, onOpenDialog }: PlateSnapshot & { onOpe
         </ListRow>
         <View className="gap-3 px-3 pb-3">
           <PlateFindings plate={plate} />
-          {check && <CheckRecord check={check} childName={childName} />}
+          {check && <CheckRecord check={check} plate={plate} />}
           {!check && !isAbsent && <PlateActions meal={meal} plate={plate} onOpenDialog={onOpenDialog} />}
         </View>
       </View>

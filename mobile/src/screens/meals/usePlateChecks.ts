@@ -10,7 +10,6 @@ import {
 import { useMutation } from "@tanstack/react-query";
 import { useHome } from "../../api/home";
 import type { ApiMutation } from "../../api/useApi";
-import { useSession } from "../../auth/useSession";
 import type { SubmissionResult } from "../../offline/outbox";
 import type { OutboxEntry, OutboxKind } from "../../offline/outboxEntry";
 import { useOutbox, usePendingEntries } from "../../offline/useOutbox";
@@ -76,7 +75,6 @@ export function useUnsentPlateEntries(childId: string): OutboxEntry[] {
 
 /** The checks of `section` with the queued checks and cancellations applied. A plate's latest check is first. */
 export function usePlateChecks({ meals, checks }: MealHomeSection): MealCheck[] {
-  const { user } = useSession();
   const { dataUpdatedAt } = useHome();
   const checkEntries = usePendingEntries(CHECK_PLATE, dataUpdatedAt).filter(
     (entry) => !checks.some(({ id }) => id === entry.id),
@@ -86,13 +84,13 @@ export function usePlateChecks({ meals, checks }: MealHomeSection): MealCheck[] 
   function listQueuedChecks(meal: Meal): MealCheck[] {
     return checkEntries
       .filter(({ url }) => url === buildEndpointPath(CHECK_PLATE.endpoint, meal))
-      .map(({ body, createdAt }) => ({
+      .map(({ author, body, createdAt }) => ({
         fitsDiet: false,
         ingredientsChecked: false,
         ...body,
         mealId: meal.id,
-        checkedBy: user.id,
-        checkedByName: user.name,
+        checkedBy: author.id,
+        checkedByName: author.name,
         checkedAt: createdAt,
         substitution: body.substitution || null,
         voidReason: body.mealVersion === meal.version ? null : "meal_changed",
