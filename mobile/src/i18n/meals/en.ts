@@ -68,6 +68,8 @@ export const en: typeof fr = {
   },
   menu: {
     title: "Weekly menu",
+    day: "{{weekday}}, {{date}}",
+    today: "{{day}} · today",
     emptyDay: "No menu yet.",
     mealCount_one: "{{count}} meal",
     mealCount_other: "{{count}} meals",

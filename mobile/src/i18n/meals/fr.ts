@@ -72,6 +72,8 @@ export const fr = {
   },
   menu: {
     title: "Menu de la semaine",
+    day: "{{weekday}} {{date}}",
+    today: "{{day}} · aujourd’hui",
     emptyDay: "Pas de menu pour l’instant.",
     mealCount_one: "{{count}} repas",
     mealCount_other: "{{count}} repas",

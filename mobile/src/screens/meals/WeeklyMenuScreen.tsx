@@ -1,7 +1,8 @@
 import { addDays, getWeekday, getWeekStart, isMealManager, listDates, type Meal } from "@nidelle/contracts";
-import { useState, type ReactElement } from "react";
+import { useRef, useState, type ReactElement } from "react";
 import { useTranslation } from "react-i18next";
-import { Pressable, View } from "react-native";
+import { Pressable, View, type LayoutChangeEvent } from "react-native";
+import type { KeyboardAwareScrollViewRef } from "react-native-keyboard-controller";
 import { useWeekMeals } from "../../api/meals";
 import { useSession, useToday } from "../../auth/useSession";
 import { AppText } from "../../components/AppText";
@@ -10,17 +11,19 @@ import { Card } from "../../components/Card";
 import { WeekStepper } from "../../components/filters/WeekStepper";
 import { Screen } from "../../components/layout/Screen";
 import { ScrollContent } from "../../components/layout/ScrollContent";
+import { Section } from "../../components/layout/Section";
 import { WeekGrid, type WeekGridDay } from "../../components/layout/WeekGrid";
 import { QueryContent } from "../../components/QueryContent";
 import { useFormatters } from "../../i18n/useFormatters";
 import type { ScreenProps } from "../../routing/screenParams";
 import { useAppNavigation } from "../../routing/useAppNavigation";
+import { useLayout } from "../../theme/useLayout";
 import { CopyMenuDialog } from "./CopyMenuDialog";
 import { MealSummary } from "./MealSummary";
 import { PrintSheet } from "./PrintSheet";
 
 function DayMenu({ date, meals }: { date: string; meals: Meal[] }): ReactElement {
-  const { t } = useTranslation(["meals", "common"]);
+  const { t } = useTranslation("meals");
   const navigation = useAppNavigation();
   const { formatDate } = useFormatters();
   const canEdit = isMealManager(useSession().user);
@@ -59,6 +62,24 @@ function DayMenu({ date, meals }: { date: string; meals: Meal[] }): ReactElement
   );
 }
 
+function DaySection({
+  day: { date, content },
+  onLayout,
+}: {
+  day: WeekGridDay;
+  onLayout?: (event: LayoutChangeEvent) => void;
+}): ReactElement {
+  const { t } = useTranslation(["meals", "common"]);
+  const { formatDate } = useFormatters();
+  const isToday = date === useToday();
+  const label = t("menu.day", { weekday: t(`common:weekdays.${getWeekday(date)}`), date: formatDate(date, "short") });
+  return (
+    <View onLayout={onLayout}>
+      <Section title={isToday ? t("menu.today", { day: label }) : label}>{content}</Section>
+    </View>
+  );
+}
+
 export function WeeklyMenuScreen({ route }: ScreenProps<"WeeklyMenu">): ReactElement {
   const { t } = useTranslation("meals");
   const navigation = useAppNavigation();
@@ -68,6 +89,17 @@ export function WeeklyMenuScreen({ route }: ScreenProps<"WeeklyMenu">): ReactEle
   const [openSheet, setOpenSheet] = useState<"copy" | "print" | null>(null);
   const weekStart = getWeekStart(requestedDate);
   const mealsQuery = useWeekMeals(weekStart);
+  const { hasTwoColumns } = useLayout();
+  const scrollViewRef = useRef<KeyboardAwareScrollViewRef>(null);
+  const hasScrolledRef = useRef(false);
+
+  /** Runs once, so that a later change of layout does not move the user's position. */
+  function scrollToDay({ nativeEvent }: LayoutChangeEvent): void {
+    if (!hasScrolledRef.current) {
+      hasScrolledRef.current = true;
+      scrollViewRef.current?.scrollTo({ y: nativeEvent.layout.y, animated: false });
+    }
+  }
 
   function buildDay(date: string): WeekGridDay {
     const meals = (mealsQuery.data ?? [])
@@ -84,7 +116,6 @@ export function WeeklyMenuScreen({ route }: ScreenProps<"WeeklyMenu">): ReactEle
   const days = listDates(weekStart, addDays(weekStart, 6))
     .map(buildDay)
     .filter(({ date, hasItems }) => hasItems || facility.openWeekdays.includes(getWeekday(date)));
-  const selectedDay = days.find(({ date }) => date === requestedDate) ?? days[0];
 
   const footer = isMealManager(user) && (
     <View className="flex-row flex-wrap gap-2">
@@ -110,10 +141,20 @@ export function WeeklyMenuScreen({ route }: ScreenProps<"WeeklyMenu">): ReactEle
       headerRight={<IconButton icon="print-outline" label={t("print.title")} onPress={() => setOpenSheet("print")} />}
       footer={footer}
     >
-      <ScrollContent isWide onRefresh={mealsQuery.refetch}>
+      <View className="w-full max-w-2xl self-center px-4 pb-1">
         <WeekStepper weekStart={weekStart} onChange={setRequestedDate} />
+      </View>
+      <ScrollContent isWide key={weekStart} ref={scrollViewRef} onRefresh={mealsQuery.refetch}>
         <QueryContent query={mealsQuery}>
-          {() => <WeekGrid days={days} selectedDate={selectedDay?.date ?? weekStart} onSelectDate={setRequestedDate} />}
+          {() =>
+            hasTwoColumns ? (
+              <WeekGrid days={days} selectedDate={requestedDate} onSelectDate={setRequestedDate} />
+            ) : (
+              days.map((day) => (
+                <DaySection key={day.date} day={day} onLayout={day.date === requestedDate ? scrollToDay : undefined} />
+              ))
+            )
+          }
         </QueryContent>
       </ScrollContent>
       {openSheet === "copy" && <CopyMenuDialog weekStart={weekStart} onClose={() => setOpenSheet(null)} />}
