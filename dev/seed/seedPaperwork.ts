@@ -101,7 +101,7 @@ async function seedSignedRegistration(
       language: "Français",
       dietRestrictions: [...answers.dietRestrictions, ...newDietRestrictions],
       parent: { ...answers.parent, address: DEMO_ADDRESSES[facility.region] },
-      contacts: contacts.map(({ id: _id, childId, ...contact }) => ({
+      contacts: contacts.map(({ id: _id, childId, version: _version, ...contact }) => ({
         ...contact,
         address: "48, avenue des Tilleuls",
       })),

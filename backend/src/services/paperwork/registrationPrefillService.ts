@@ -1,4 +1,5 @@
 import {
+  listEffectiveAllergies,
   isSameName,
   type Child,
   type Guardianship,
@@ -57,7 +58,11 @@ export async function buildPrefilledAnswers(
     schedule: child.schedule,
     parent: { address: previousAnswers?.parent.address ?? "", phone: guardian.phone },
     contacts: await listPrefilledContacts(context, child.id, previousAnswers?.contacts ?? []),
-    allergies: allergies.map(({ allergen, severity, action }) => ({ allergen, severity, action })),
+    allergies: listEffectiveAllergies(allergies).map(({ allergen, severity, action }) => ({
+      allergen,
+      severity,
+      action,
+    })),
     dietRestrictions: dietRestrictions.map(({ description }) => ({ description })),
   };
 }

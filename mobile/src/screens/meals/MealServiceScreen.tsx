@@ -16,6 +16,7 @@ import { useFormatters } from "../../i18n/useFormatters";
 import { useConnectionStatus } from "../../realtime/useSocket";
 import type { ScreenProps } from "../../routing/screenParams";
 import { useAppNavigation } from "../../routing/useAppNavigation";
+import { useDoubleTapGuard } from "../../utils/useDoubleTapGuard";
 import { MealSummary } from "./MealSummary";
 import { PlateCard } from "./PlateCard";
 import { PlateCheckDialog } from "./PlateCheckDialog";
@@ -57,6 +58,8 @@ export function MealServiceScreen({ route }: ScreenProps<"MealService">): ReactE
   const profilesQuery = useSafetyProfiles();
   const service = useMealService(homeQuery.data?.meals, rosterQuery.data ?? homeQuery.data?.roster);
   const emptyState = useEmptyState(service);
+  // One guard for the list: a check resizes its card, so a second tap can land on another child's button.
+  const { runAction } = useDoubleTapGuard();
   const [openPlate, setOpenPlate] = useState<PlateSnapshot | null>(null);
 
   const { dayMeals, currentMeals, locations, unknownChildNames } = service;
@@ -127,7 +130,9 @@ export function MealServiceScreen({ route }: ScreenProps<"MealService">): ReactE
         items={rows}
         header={header}
         emptyState={emptyState}
-        renderItem={(row) => <PlateCard meal={row.meal} plate={row.plate} onOpenDialog={() => setOpenPlate(row)} />}
+        renderItem={(row) => (
+          <PlateCard meal={row.meal} plate={row.plate} runAction={runAction} onOpenDialog={() => setOpenPlate(row)} />
+        )}
       />
       {openPlate && (
         <PlateCheckDialog meal={openPlate.meal} plate={openPlate.plate} onClose={() => setOpenPlate(null)} />

@@ -6,8 +6,14 @@ import { Button } from "../../components/Button";
 import { useToast } from "../../components/Toast";
 import { useCheckPlate, type PlateConfirmation, type PlateSnapshot } from "./usePlateChecks";
 
+export interface PlateActionProps extends PlateSnapshot {
+  /** The list's double tap guard. */
+  runAction(action: () => void): void;
+  onOpenDialog(): void;
+}
+
 /** A diet is confirmed in one tap. An allergen that is present, or not ruled out, requires the dialog. */
-export function PlateActions({ meal, plate, onOpenDialog }: PlateSnapshot & { onOpenDialog(): void }): ReactElement {
+export function PlateActions({ meal, plate, runAction, onOpenDialog }: PlateActionProps): ReactElement {
   const { t } = useTranslation("meals");
   const { showError } = useToast();
   const checkPlate = useCheckPlate({ meal, plate });
@@ -20,7 +26,7 @@ export function PlateActions({ meal, plate, onOpenDialog }: PlateSnapshot & { on
 
   function confirmPlate(confirmation: PlateConfirmation): void {
     // The queued check unmounts this component, which would drop an onError callback of `mutate`.
-    checkPlate.mutateAsync(confirmation).catch(showError);
+    runAction(() => void checkPlate.mutateAsync(confirmation).catch(showError));
   }
 
   if (hasAllergyRisk || dietFindings.length === 0) {

@@ -1,4 +1,4 @@
-import { containsAllergen, getFullName, type MealCheck, type MealPlate } from "@nidelle/contracts";
+import { containsAllergen, getFullName, type MealCheck } from "@nidelle/contracts";
 import type { ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { View } from "react-native";
@@ -12,9 +12,9 @@ import { useToast } from "../../components/Toast";
 import { useFormatters } from "../../i18n/useFormatters";
 import { UnsentMark } from "../../offline/UnsentMark";
 import { useAppNavigation } from "../../routing/useAppNavigation";
-import { PlateActions } from "./PlateActions";
+import { PlateActions, type PlateActionProps } from "./PlateActions";
 import { PlateFindings } from "./PlateFindings";
-import { useCancelCheck, useUnsentPlateEntries, type PlateSnapshot } from "./usePlateChecks";
+import { useCancelCheck, useUnsentPlateEntries } from "./usePlateChecks";
 
 const STATUS_APPEARANCES = {
   absent: { icon: "remove-circle-outline", tone: "secondary" },
@@ -31,7 +31,11 @@ function StatusBadge({ status, isMuted }: { status: keyof typeof STATUS_APPEARAN
   return <Badge icon={icon} tone={isMuted ? "secondary" : tone} label={t(`plateStatuses.${status}`)} />;
 }
 
-function CheckRecord({ check, plate }: { check: MealCheck; plate: MealPlate }): ReactElement {
+interface CheckRecordProps extends Pick<PlateActionProps, "plate" | "runAction"> {
+  check: MealCheck;
+}
+
+function CheckRecord({ check, plate, runAction }: CheckRecordProps): ReactElement {
   const { t } = useTranslation("meals");
   const { formatTime } = useFormatters();
   const { showError } = useToast();
@@ -54,13 +58,13 @@ function CheckRecord({ check, plate }: { check: MealCheck; plate: MealPlate }): 
         icon="arrow-undo-outline"
         label={`${t("check.cancel")}, ${getFullName(plate)}`}
         isDisabled={cancelCheck.isPending}
-        onPress={() => void cancelCheck.mutateAsync(check.id).catch(showError)}
+        onPress={() => runAction(() => void cancelCheck.mutateAsync(check.id).catch(showError))}
       />
     </View>
   );
 }
 
-export function PlateCard({ meal, plate, onOpenDialog }: PlateSnapshot & { onOpenDialog(): void }): ReactElement {
+export function PlateCard({ meal, plate, runAction, onOpenDialog }: PlateActionProps): ReactElement {
   const { t } = useTranslation("meals");
   const navigation = useAppNavigation();
   const { childId, check } = plate;
@@ -91,8 +95,10 @@ export function PlateCard({ meal, plate, onOpenDialog }: PlateSnapshot & { onOpe
         </ListRow>
         <View className="gap-3 px-3 pb-3">
           <PlateFindings plate={plate} />
-          {check && <CheckRecord check={check} plate={plate} />}
-          {!check && !isAbsent && <PlateActions meal={meal} plate={plate} onOpenDialog={onOpenDialog} />}
+          {check && <CheckRecord check={check} plate={plate} runAction={runAction} />}
+          {!check && !isAbsent && (
+            <PlateActions meal={meal} plate={plate} runAction={runAction} onOpenDialog={onOpenDialog} />
+          )}
         </View>
       </View>
     </Card>

@@ -17,6 +17,7 @@ import {
 } from "@nidelle/dev/testing/mealFixtures";
 import { screen, waitFor } from "@testing-library/react-native";
 import { launchSignedInApp, restartApp } from "../../../../jest/device";
+import { openTask } from "../../../../jest/home";
 import { fillField, openMenuEntry, pressButton, pressElement, setSwitch } from "../../../../jest/interactions";
 import { waitForPersistedTexts } from "../../../../jest/queryCache";
 import { setUpTestServer } from "../../../../jest/server";
@@ -306,7 +307,7 @@ describe("menus", () => {
     await createAllergy(guardianClient, child.id, { allergen: "Kiwi" });
     await launchSignedInApp(server, educator);
 
-    await pressButton("Menu to complete: 1 meal");
+    await openTask("Menu to complete: 1 meal");
 
     expect(await screen.findByText("1 answer missing")).toBeOnTheScreen();
   });
