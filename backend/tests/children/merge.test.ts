@@ -13,6 +13,7 @@ import {
 } from "@nidelle/dev/testing/fixtures";
 import { createLogbookItem, getLogbookEntry } from "@nidelle/dev/testing/logbookFixtures";
 import { createAllergy, createFlaggedPlate, createMealCheck, listMealPlates } from "@nidelle/dev/testing/mealFixtures";
+import { listNotifications, runMissingChildJob } from "@nidelle/dev/testing/notificationFixtures";
 import { createSentAgreement } from "@nidelle/dev/testing/paperworkFixtures";
 import { createTrackedChild } from "@nidelle/dev/testing/reportFixtures";
 import { beforeAll, describe, expect, it } from "vitest";
@@ -166,6 +167,16 @@ describe("a day that both records have", () => {
     await mergeRecords(fixture, duplicate);
 
     expect((await getAttendance(fixture)).conflicts).toEqual([]);
+  });
+
+  it("sends the all-clear for a missing-child alert that the duplicate raised", async () => {
+    const [fixture, duplicate] = await createTwoRecords();
+    await recordVisit(fixture, ["08:00"]);
+    await runMissingChildJob(server);
+
+    await mergeRecords(fixture, duplicate);
+
+    expect((await listNotifications(fixture.guardianClient))[0].title).toBe("All clear: Léa has arrived");
   });
 
   it("retains one item of a once-a-day section, with both notes", async () => {

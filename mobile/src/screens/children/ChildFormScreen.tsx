@@ -44,7 +44,7 @@ interface ChildFormProps {
   groups: Group[];
 }
 
-/** An unchanged term is omitted, because it would replace the planned changes of that term. */
+/** Omits an unchanged term, which would replace its planned changes, and an unchanged first day, which can be overdue. */
 function buildUpdateBody(values: ChildFormValues, child: Child): UpdateChildInput {
   const { firstName, lastName, birthDate, startDate, isStartConfirmed, effectiveDate } = values;
   const isReopened =
@@ -53,7 +53,7 @@ function buildUpdateBody(values: ChildFormValues, child: Child): UpdateChildInpu
     firstName,
     lastName,
     birthDate,
-    startDate,
+    startDate: startDate === child.startDate ? undefined : startDate,
     isStartConfirmed,
     effectiveDate,
     ...getChangedTerms(child, values),

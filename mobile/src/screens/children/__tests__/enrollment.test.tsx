@@ -108,7 +108,7 @@ it("deletes a record with no history", async () => {
   await pressButton("Delete this record");
   await pressButton("Delete");
 
-  expect(await screen.findByText("Children (0)")).toBeOnTheScreen();
+  expect(await screen.findByText("No children here")).toBeOnTheScreen();
 });
 
 it("retains a colleague's concurrent edit of the record", async () => {
