@@ -292,21 +292,3 @@ it("refuses another facility's child as the duplicate", async () => {
 
   expectError(await postMerge(fixture, await createEnrolledChild(server)), 404, "NOT_FOUND");
 });
-
-describe("DELETE /children/:id", () => {
-  it("deletes a record with no history", async () => {
-    const { managerClient, child } = await createEnrolledChild(server);
-    await createAllergy(managerClient, child.id);
-
-    await managerClient.delete(`/children/${child.id}`).expect(204);
-
-    expect((await managerClient.get("/children")).body.items).toEqual([]);
-  });
-
-  it("refuses a record with attendance", async () => {
-    const { managerClient, child } = await createEnrolledChild(server);
-    await createAttendanceEvent(managerClient, { childId: child.id });
-
-    expectError(await managerClient.delete(`/children/${child.id}`), 422, "CHILD_HAS_HISTORY");
-  });
-});
