@@ -38,6 +38,15 @@ export function buildRowsXml(rows: Cell[][]): string {
     .join("");
 }
 
+/** Rows of 10 cells that have a format and no value. */
+export function buildEmptyRowsXml(firstRowNumber: number, rowCount: number): string {
+  return Array.from({ length: rowCount }, (_value, rowIndex) => {
+    const rowNumber = firstRowNumber + rowIndex;
+    const cellsXml = [..."ABCDEFGHIJ"].map((letter) => `<c r="${letter}${rowNumber}" s="1"/>`);
+    return `<row r="${rowNumber}">${cellsXml.join("")}</row>`;
+  }).join("");
+}
+
 export function buildWorkbook(rowsXmlBySheetName: Record<string, string>): Buffer {
   const sheetNames = Object.keys(rowsXmlBySheetName);
   const sheets = sheetNames.map((name, index) => `<sheet name="${name}" sheetId="${index + 1}" r:id="s${index}"/>`);

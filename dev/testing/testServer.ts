@@ -11,7 +11,7 @@ import { pino } from "pino";
 import { seedRegion } from "../seed/seedRegion";
 import { createDatabaseFromTemplate, createDatabaseIfMissing, dropDatabase } from "../server/databases";
 import { buildDevSettings } from "../server/devSettings";
-import { createMemoryFileStorage } from "../server/standIns/fileStorage";
+import { createInterruptibleFileStorage, createMemoryFileStorage } from "../server/standIns/fileStorage";
 import { createMemoryMailer } from "../server/standIns/mailers";
 import { deterministicTextGenerator } from "../server/standIns/textGenerator";
 import { createTestSession } from "../server/testAccounts";
@@ -19,7 +19,12 @@ import { TEST_START_INSTANT } from "./constants";
 import { seedEnrolledChild, type EnrolledChildRecords } from "./enrolledChild";
 import { generateDatabaseName } from "./templateDatabase";
 
-const INITIAL_STATE = { currentTime: TEST_START_INSTANT, isReachable: true, isErrorLogEnabled: true };
+const INITIAL_STATE = {
+  currentTime: TEST_START_INSTANT,
+  isReachable: true,
+  isStorageAvailable: true,
+  isErrorLogEnabled: true,
+};
 
 export interface TestServerOptions extends Partial<Omit<BackendOptions, "settings">> {
   settings?: Partial<Settings>;
@@ -31,12 +36,14 @@ export interface TestServerOptions extends Partial<Omit<BackendOptions, "setting
 export interface TestServer {
   url: string;
   databaseUrl: string;
-  /** Restores the clock, the reachability and the error log, and deletes the jobs that earlier tests left pending. */
+  /** Restores the clock, the reachability, the storage and the error log, and deletes the jobs that earlier tests left pending. */
   resetState(): Promise<void>;
   /** The clock does not advance between calls. */
   setCurrentTime(instant: string): Promise<void>;
   /** While false, every open and new connection is destroyed. */
   setReachable(isReachable: boolean): Promise<void>;
+  /** While false, every operation of the file storage rejects. */
+  setStorageAvailable(isAvailable: boolean): Promise<void>;
   /** A test that causes a server error on purpose disables the log, so that the output has only unexpected errors. */
   setErrorLogEnabled(isEnabled: boolean): Promise<void>;
   createFacility(input: facilityService.CreateFacilityInput): Promise<Identity>;
@@ -77,8 +84,11 @@ export async function startTestServer({ templateName, ...options }: TestServerOp
     logger: pino({ level: "error" }, { write: writeLogLine }),
     textGenerator: deterministicTextGenerator,
     mailer: createMemoryMailer(sentEmails),
-    fileStorage: createMemoryFileStorage(storedFiles),
     ...options,
+    fileStorage: createInterruptibleFileStorage(
+      options.fileStorage ?? createMemoryFileStorage(storedFiles),
+      () => state.isStorageAvailable,
+    ),
     settings: buildDevSettings(databaseName, options.settings ?? {}),
   });
 
@@ -105,6 +115,9 @@ export async function startTestServer({ templateName, ...options }: TestServerOp
       if (!isReachable) {
         openSockets.forEach((socket) => socket.destroy());
       }
+    },
+    async setStorageAvailable(isAvailable) {
+      state.isStorageAvailable = isAvailable;
     },
     async setErrorLogEnabled(isEnabled) {
       state.isErrorLogEnabled = isEnabled;

@@ -15,6 +15,8 @@ const COMPRESSED_CHUNK_BYTES = 4096;
 const MAX_GRID_CELL_COUNT = 3_000_000;
 const ALPHABET = "ABCDEFGHIJKLMNOPQRSTUVWXYZ";
 const ROW_OR_CELL_TAG_PATTERN = /<(?:\w+:)?(?:row|c)\s[^<>]*>/g;
+/** A row with no value. The next row must have its own number, because the default one depends on this row. */
+const EMPTY_ROW_PATTERN = /<row\s[^<>]*(?:\/>|>(?:<c\s[^<>]*\/>)*<\/row>)(?=<row r=|<\/sheetData>)/g;
 const ADDRESS_PATTERN = /\sr\s*=\s*["']([A-Z]*)(\d+)["']/;
 
 export function formatColumnLetters(columnIndex: number): string {
@@ -74,8 +76,8 @@ function countGridCells(xml: string): number {
 }
 
 /** read-excel-file reads an error cell, such as #REF!, as empty, which would hide a missing allergy. */
-function convertErrorCellsToText(xml: Buffer): Buffer {
-  return Buffer.from(xml.toString().replace(ROW_OR_CELL_TAG_PATTERN, (tag) => tag.replace(' t="e"', ' t="str"')));
+function convertErrorCellsToText(xml: string): string {
+  return xml.replace(ROW_OR_CELL_TAG_PATTERN, (tag) => tag.replace(' t="e"', ' t="str"'));
 }
 
 function formatCell(value: unknown): string {
@@ -85,13 +87,18 @@ function formatCell(value: unknown): string {
 /** Reads every worksheet of an XLSX file as text. A date cell becomes `YYYY-MM-DD`. */
 export async function readWorkbook(content: Buffer): Promise<Worksheet[]> {
   try {
-    const xmlEntries = [...unpackArchive(content)].filter(([name]) => /\.(xml|rels)$/.test(name));
-    const cellCount = xmlEntries.reduce((total, [, xml]) => total + countGridCells(xml.toString()), 0);
+    const xmlEntries = [...unpackArchive(content)]
+      .filter(([name]) => /\.(xml|rels)$/.test(name))
+      // Formatting a whole column adds thousands of empty rows, which read-excel-file takes seconds to parse.
+      .map(([name, xml]) => [name, xml.toString().replace(EMPTY_ROW_PATTERN, "")] as const);
+    const cellCount = xmlEntries.reduce((total, [, xml]) => total + countGridCells(xml), 0);
     if (cellCount > MAX_GRID_CELL_COUNT) {
       throw new DomainError("PAYLOAD_TOO_LARGE", `cellCount=${cellCount} exceeds maximum=${MAX_GRID_CELL_COUNT}`);
     }
     // The library receives only the entries that were measured.
-    const xmlByName = Object.fromEntries(xmlEntries.map(([name, xml]) => [name, convertErrorCellsToText(xml)]));
+    const xmlByName = Object.fromEntries(
+      xmlEntries.map(([name, xml]) => [name, Buffer.from(convertErrorCellsToText(xml))]),
+    );
     const sheets = await readExcelFile(Buffer.from(zipSync(xmlByName, { level: 0 })));
     return sheets.map(({ sheet, data }) => ({ name: sheet, rows: data.map((row) => row.map(formatCell)) }));
   } catch (error) {

@@ -21,7 +21,8 @@ export const PRIMARY_FAMILY: FontFamily = { name: "Inter", packageName: "inter",
 const FONT_FAMILIES: FontFamily[] = [
   PRIMARY_FAMILY,
   { name: "NotoSansCanadianAboriginal", packageName: "noto-sans-canadian-aboriginal", pattern: /\p{scx=Cans}/u },
-  { name: "NotoSansArabic", packageName: "noto-sans-arabic", pattern: /\p{scx=Arabic}/u },
+  // Noto Sans Arabic draws several letters from one dotless glyph, so text that is copied from the PDF would be wrong.
+  { name: "IBMPlexSansArabic", packageName: "ibm-plex-sans-arabic", pattern: /\p{scx=Arabic}/u },
   { name: "NotoSansHebrew", packageName: "noto-sans-hebrew", pattern: /\p{scx=Hebrew}/u },
   { name: "NotoSansTamil", packageName: "noto-sans-tamil", pattern: /\p{scx=Tamil}/u },
   { name: "NotoSansSC", packageName: "noto-sans-sc", pattern: /[\p{scx=Han}\p{scx=Hira}\p{scx=Kana}\uFF00-\uFFEF]/u },
@@ -84,6 +85,8 @@ export function markMissingGlyphs(text: string): string {
       // A zero-width non-joiner separates the letters of a Persian compound name, and so does a hair space.
       .replace(/(?<=\p{scx=Arabic})\u200C/gu, "\u200A")
       .replace(/\p{Default_Ignorable_Code_Point}/gu, "")
+      // Positioning the combining marks of one letter takes quadratic time.
+      .replace(/(\p{M}{8})\p{M}+/gu, `$1${MISSING_GLYPH_MARK}`)
       .replace(/[^\n -~]/gu, (character) => (findFontFamily(character) ? character : MISSING_GLYPH_MARK))
   );
 }

@@ -5,7 +5,7 @@ import { LineBreaker } from "linebreak";
 /** A longer word is split without being measured. */
 const MAX_WORD_LENGTH = 200;
 /** A character with its combining marks. */
-const CLUSTER_PATTERN = /.\p{M}{0,8}/gu;
+const CLUSTER_PATTERN = /.\p{M}*/gu;
 const ELLIPSIS = "…";
 
 export interface LineConstraint {

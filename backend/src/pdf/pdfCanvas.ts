@@ -75,6 +75,8 @@ export class PdfCanvas {
   readonly left = PAGE_MARGINS_PT.left;
   hasMissingGlyphs = false;
   private readonly fontNames = new Set<string>();
+  /** A table measures each cell before it draws it, and repeats many values. */
+  private readonly wrappedLinesCache = new Map<string, string[]>();
 
   constructor(options: PDFKit.PDFDocumentOptions) {
     this.pdf = new PdfKitDocument({ margins: PAGE_MARGINS_PT, bufferPages: true, ...options });
@@ -104,21 +106,18 @@ export class PdfCanvas {
   }
 
   measureTextHeight(text: string, style: TextStyle, width = this.contentWidth): number {
-    const lines = wrapText(convertToPrintableText(text), this.buildLineConstraint(style, width));
-    return lines.length * getLineMetrics(style).lineHeight;
+    return this.getWrappedLines(text, style, width).length * getLineMetrics(style).lineHeight;
   }
 
   /** Leaves `pdf.y` below the last line. */
   writeText(text: string, style: TextStyle, placement: TextPlacement = {}): void {
     const { x = this.left, y = this.pdf.y, width = this.contentWidth, height = Infinity, align } = placement;
-    const printableText = convertToPrintableText(text);
-    this.hasMissingGlyphs ||= printableText.includes(MISSING_GLYPH_MARK);
     const { lineHeight } = getLineMetrics(style);
     const constraint = this.buildLineConstraint(style, width);
     const maxLineCount = Math.max(1, Math.floor((height + LINE_GAP_PT) / lineHeight));
 
     this.pdf.y = y;
-    for (const line of truncateLines(wrapText(printableText, constraint), maxLineCount, constraint)) {
+    for (const line of truncateLines(this.getWrappedLines(text, style, width), maxLineCount, constraint)) {
       if (height === Infinity) {
         this.reserveHeight(lineHeight - LINE_GAP_PT);
       }
@@ -143,6 +142,7 @@ export class PdfCanvas {
   private writeLine(line: string, style: TextStyle, x: number): void {
     const { ascent, lineHeight } = getLineMetrics(style);
     const top = this.pdf.y;
+    this.hasMissingGlyphs ||= line.includes(MISSING_GLYPH_MARK);
     this.pdf.fillColor(TEXT_STYLES[style].color);
     this.pdf.x = x;
     for (const { text, family } of listVisualRuns(line)) {
@@ -150,6 +150,15 @@ export class PdfCanvas {
       this.selectFont(family, style).text(text, this.pdf.x, top + ascent, { lineBreak: false, baseline: "alphabetic" });
     }
     this.pdf.y = top + lineHeight;
+  }
+
+  private getWrappedLines(text: string, style: TextStyle, width: number): string[] {
+    const cacheKey = `${style} ${width} ${text}`;
+    const lines =
+      this.wrappedLinesCache.get(cacheKey) ??
+      wrapText(convertToPrintableText(text), this.buildLineConstraint(style, width));
+    this.wrappedLinesCache.set(cacheKey, lines);
+    return lines;
   }
 
   private buildLineConstraint(style: TextStyle, maxWidth: number): LineConstraint {

@@ -15,10 +15,17 @@ const MAX_HEAP_MB = 512;
 const MAX_PROCESS_GROWTH_BYTES = 1024 ** 3;
 const MEMORY_POLL_INTERVAL_MS = 100;
 
-/** tsx and Vitest run the TypeScript source, so their threads need a loader. */
+/**
+ * tsx and Vitest run the TypeScript source, so their threads need a loader.
+ * The production bundle's threads have a lower priority than the request thread.
+ */
 const ENTRY_OPTIONS = import.meta.url.endsWith(".ts")
   ? { filename: path.join(BACKEND_DIRECTORY, "src/workers/workerTasks.ts"), execArgv: ["--import", "tsx"] }
-  : { filename: path.join(BACKEND_DIRECTORY, "dist/workers/workerTasks.js"), niceIncrement: 5 };
+  : {
+      filename: path.join(BACKEND_DIRECTORY, "dist/workers/workerTasks.js"),
+      execArgv: ["--enable-source-maps"],
+      niceIncrement: 5,
+    };
 
 /** A FacilityContext satisfies it. */
 export interface TaskContext {

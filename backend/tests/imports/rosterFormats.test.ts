@@ -1,6 +1,7 @@
 import { MAX_ROSTER_FILE_BYTES, MAX_ROSTER_ROW_COUNT, MAX_ROSTER_UNPACKED_BYTES } from "@nidelle/contracts";
 import { createFacility } from "@nidelle/dev/testing/fixtures";
 import {
+  buildEmptyRowsXml,
   buildRosterCsv,
   buildRowsXml,
   buildWorkbook,
@@ -54,6 +55,16 @@ describe("files", () => {
     expect(rows).toMatchObject([
       { firstName: "Tom", lastName: "Roy", birthDate: "2024-05-14", guardians: [{ email: "a@example.test" }] },
     ]);
+  });
+
+  it("retains the number of a row that follows formatted empty rows", async () => {
+    const headerXml = buildRowsXml([["Prénom", "Nom", "Naissance"]]);
+    const childXml = buildRowsXml([["Tom", "Roy", "2026-05-14"]]).replaceAll('1"', '5"');
+    const rowsXml = headerXml + buildEmptyRowsXml(2, 3) + childXml + buildEmptyRowsXml(6, 100);
+
+    const { rows } = await previewRoster(managerClient, buildWorkbook({ Enfants: rowsXml }));
+
+    expect(rows).toMatchObject([{ rowNumber: 5, firstName: "Tom" }]);
   });
 
   it("reads the selected worksheet", async () => {

@@ -190,3 +190,11 @@ describe("the log", () => {
     expect(instance.logLines.filter((line) => line.includes("Lebœuf"))).toEqual([]);
   });
 });
+
+it("renders a PDF in a worker thread of the production bundle", async () => {
+  const managerClient = await createManagerClient();
+
+  const response = await managerClient.post("/dashboard/exports").send({ from: "2026-02-01", to: "2026-02-28" });
+
+  expect(response.body).toMatchObject({ isFileReady: true });
+});

@@ -114,6 +114,17 @@ describe("an uploaded agreement", () => {
     expect(await downloadAgreement(agreement)).toEqual(PDF_FILE.content);
   });
 
+  it("retains the file of a draft after its terms change", async () => {
+    const mediaId = await uploadDocumentFile(fixture.managerClient);
+    const body = { ...buildHousehold(fixture), terms: SAMPLE_AGREEMENT_TERMS, isUploaded: true, mediaId };
+    const { body: draft } = await fixture.managerClient.post("/agreements").send(body).expect(201);
+
+    await updateTerms(draft, { feeCents: 4500 });
+
+    const { fileMediaId } = await getDocument(fixture.managerClient, draft.documentId);
+    expect(await downloadPdf(fixture.managerClient, fileMediaId)).toEqual(PDF_FILE.content);
+  });
+
   it("requires a file", async () => {
     const body = { ...buildHousehold(fixture), terms: SAMPLE_AGREEMENT_TERMS, isUploaded: true };
 

@@ -23,3 +23,20 @@ export function createMemoryFileStorage(files = new Map<string, Buffer>()): File
     },
   };
 }
+
+/** Every operation rejects while `isAvailable` returns false. */
+export function createInterruptibleFileStorage(fileStorage: FileStorage, isAvailable: () => boolean): FileStorage {
+  function getStorage(): FileStorage {
+    if (!isAvailable()) {
+      throw new Error("File storage is unavailable");
+    }
+    return fileStorage;
+  }
+
+  return {
+    writeFile: async (key, content) => getStorage().writeFile(key, content),
+    readFile: async (key, range) => getStorage().readFile(key, range),
+    deleteFile: async (key) => getStorage().deleteFile(key),
+    listKeys: async (prefix) => getStorage().listKeys(prefix),
+  };
+}

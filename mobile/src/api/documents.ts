@@ -1,13 +1,17 @@
 import { documentEndpoints, mediaEndpoints, type Authorization, type Document } from "@nidelle/contracts";
 import { useQuery, type UseQueryResult } from "@tanstack/react-query";
+import { hasErrorCode } from "./requestError";
 import { useApiClient } from "./useApi";
 import { buildQueryOptions, useEndpointQuery } from "./useEndpoint";
+
+const PENDING_PDF_POLL_INTERVAL_MS = 5000;
 
 export function useDocument(documentId: string): UseQueryResult<Document> {
   return useQuery({
     ...buildQueryOptions(useApiClient(), documentEndpoints.getDocument, { params: { id: documentId } }),
     // A source record's own mutation can add a version, and invalidates only its own resource.
     staleTime: 0,
+    refetchInterval: ({ state }) => state.data?.isFileReady === false && PENDING_PDF_POLL_INTERVAL_MS,
   });
 }
 
@@ -19,6 +23,7 @@ export function usePdfBytes(mediaId: string): UseQueryResult<Uint8Array<ArrayBuf
     queryFn: ({ signal }) => api.downloadBytes(mediaEndpoints.streamMedia, { params: { id: mediaId } }, signal),
     staleTime: "static",
     gcTime: 0,
+    refetchInterval: ({ state }) => hasErrorCode(state.error, "PDF_NOT_READY") && PENDING_PDF_POLL_INTERVAL_MS,
   });
 }
 

@@ -22,9 +22,7 @@ function buildDocument(actor: User, row: DocumentRow, signerRows: signerReposito
     declineReason: actor.role === "manager" || actor.id === signer.userId ? signer.declineReason : null,
   }));
   const signatures = signerRows.flatMap(({ userId, signedAt, imageKey, typedName, sha256 }) =>
-    signedAt && sha256
-      ? [{ userId, signedAt, method: getSignatureMethod({ typedName }), imageKey, typedName, sha256 }]
-      : [],
+    signedAt ? [{ userId, signedAt, method: getSignatureMethod({ typedName }), imageKey, typedName, sha256 }] : [],
   );
   return { ...row, signers, signatures, ...getDocumentPermissions(actor, row, signers) };
 }

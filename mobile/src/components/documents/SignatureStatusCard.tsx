@@ -10,6 +10,7 @@ import { Badge } from "../Badge";
 import { Button } from "../Button";
 import { Card } from "../Card";
 import { ListRow } from "../ListRow";
+import { Notice } from "../Notice";
 import { QueryContent } from "../QueryContent";
 import { Section } from "../layout/Section";
 import { useToast } from "../Toast";
@@ -93,6 +94,9 @@ export function SignatureStatus({ document, defaultSignerId }: SignatureStatusPr
 
   return (
     <View className="gap-3">
+      {document.isFileReady === false && (
+        <Notice tone="primary" title={t("preview.pending")} message={t("preview.pendingHint")} />
+      )}
       <Button
         isLarge={document.canSign}
         variant={document.canSign ? "primary" : "tonal"}

@@ -88,6 +88,8 @@ export const en: typeof fr = {
     zoomIn: "Zoom in",
     zoomOut: "Zoom out",
     zoom: "{{percentage}}%",
+    pending: "The PDF isn’t ready yet",
+    pendingHint: "Everything is saved. The PDF will be available here as soon as possible, with nothing more to do.",
     failed: "We can’t display this PDF",
     failedHint: "Try again, or open it in another app with the button above.",
   },

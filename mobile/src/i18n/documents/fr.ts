@@ -86,6 +86,8 @@ export const fr = {
     zoomIn: "Agrandir",
     zoomOut: "Réduire",
     zoom: "{{percentage}} %",
+    pending: "Le PDF n’est pas encore prêt",
+    pendingHint: "Tout est enregistré. Le PDF sera disponible ici dès que possible, sans rien faire de plus.",
     failed: "Impossible d’afficher ce PDF",
     failedHint: "Réessayez, ou ouvrez-le dans une autre application avec le bouton ci-dessus.",
   },

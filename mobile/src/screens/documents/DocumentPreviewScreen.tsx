@@ -3,6 +3,7 @@ import { useTranslation } from "react-i18next";
 import { useDocument } from "../../api/documents";
 import { useMediaDetails } from "../../api/media";
 import { Screen } from "../../components/layout/Screen";
+import { Placeholder } from "../../components/Placeholder";
 import type { ScreenProps } from "../../routing/screenParams";
 import { PdfPreview, PreviewPlaceholder } from "./PdfPreview";
 import { SignerActions } from "./SignerActions";
@@ -11,6 +12,13 @@ function DocumentPreview({ documentId }: { documentId: string }): ReactElement {
   const { t } = useTranslation("documents");
   const documentQuery = useDocument(documentId);
   const document = documentQuery.data;
+  if (document?.isFileReady === false) {
+    return (
+      <Screen title={document.title}>
+        <Placeholder icon="hourglass-outline" title={t("preview.pending")} message={t("preview.pendingHint")} />
+      </Screen>
+    );
+  }
   return (
     <Screen
       title={document?.title ?? t("record.title")}

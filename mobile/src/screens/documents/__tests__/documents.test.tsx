@@ -1,4 +1,5 @@
 import {
+  createAuthorization,
   createSentDocument,
   createSignedAuthorization,
   getDocument,
@@ -24,6 +25,20 @@ async function previewPendingDocument() {
 }
 
 describe("preview", () => {
+  it("says that a PDF is not ready, and shows it once storage returns", async () => {
+    const fixture = await createEnrolledChild(server);
+    await server.setStorageAvailable(false);
+    const { title } = await createAuthorization(fixture);
+    await launchSignedInApp(server, fixture.guardian);
+    await pressButton(title);
+    await screen.findByText("The PDF isn’t ready yet");
+
+    await server.setStorageAvailable(true);
+    await server.runPendingJobs();
+
+    expect(await screen.findByText(/at zoom 1/)).toBeOnTheScreen();
+  });
+
   it("zooms in", async () => {
     await previewPendingDocument();
 
@@ -57,13 +72,13 @@ describe("signature", () => {
   it("shows a manager a typed name that the PDF's font cannot print", async () => {
     const fixture = await createEnrolledChild(server);
     const { id, version } = await createSentDocument(fixture, [fixture.guardianClient]);
-    await fixture.guardianClient.post(`/documents/${id}/sign`).send({ version, typedName: "美玲" });
+    await fixture.guardianClient.post(`/documents/${id}/sign`).send({ version, typedName: "ሰላም" });
     await launchSignedInApp(server, fixture.manager);
 
     await openMenuEntry("Documents");
     await pressButton("Parent handbook");
 
-    expect(await screen.findByText("Typed name: 美玲")).toBeOnTheScreen();
+    expect(await screen.findByText("Typed name: ሰላም")).toBeOnTheScreen();
   });
 
   it("counts pending documents above the cards of two children", async () => {
