@@ -172,8 +172,11 @@ describe("while a file is being stored", () => {
   it("discards the file when its draft is replaced", async () => {
     const fixture = await createEnrolledChild(server);
     const { managerClient } = fixture;
-    const { id } = await uploadDocument(fixture, { mediaId: await uploadDocumentFile(managerClient, PHOTO_FILE) });
+    const photoId = await uploadDocumentFile(managerClient, PHOTO_FILE);
     const mediaId = await uploadDocumentFile(managerClient);
+    await server.setStorageAvailable(false);
+    const { id } = await uploadDocument(fixture, { mediaId: photoId });
+    await server.setStorageAvailable(true);
     const finishJobs = await runJobsUntilWrite();
 
     await managerClient.patch(`/documents/${id}`).send({ mediaId }).expect(200);

@@ -78,9 +78,7 @@ export async function createPendingFile(
     isUntagged: false,
   });
   await pendingFileRepository.insertPendingFile(db, facility.id, { mediaId, documentId, source });
-  // A facility renders one file at a time, so further jobs of that facility would only occupy job slots.
-  const jobOptions = { facilityId: facility.id, queueName: `pending-files:${facility.id}` };
-  await enqueueJob(db, STORE_PENDING_FILE_JOB, { facilityId: facility.id, mediaId }, jobOptions);
+  await enqueueJob(db, STORE_PENDING_FILE_JOB, { facilityId: facility.id, mediaId }, { facilityId: facility.id });
   return mediaId;
 }
 
