@@ -19,6 +19,11 @@ const COMPOSING_SCREENS = {
 
 const DEV_IMPORTS = { regex: "^@nidelle/dev|/dev/", message: "Only tests, e2e/ and bench/ may import dev/." };
 const SQL_IMPORTS = { regex: "^sql-template-tag$", message: "SQL belongs in repositories/." };
+const DRAWING_IMPORTS = {
+  regex: "/pdf/(drawPdf|pdfCanvas|pdfFiles|documents/signedPdf)$",
+  allowTypeImports: true,
+  message: "Drawing blocks the event loop: use runWorkerTask.",
+};
 const BACKEND_IMPORTS = { regex: "^@nidelle/backend|^node:", message: "This code also runs on the device." };
 
 /** Tests run in Node and Chromium, so they cannot detect a use of these. */
@@ -126,7 +131,11 @@ export default defineConfig(
   restrictImports("backend/src/**/*.ts", [], [SQL_IMPORTS]),
   restrictImports("backend/src/routes/**/*.ts", ["services", "policies", "repositories", "db"], [SQL_IMPORTS]),
   restrictImports("backend/src/controllers/**/*.ts", ["routes", "policies", "repositories", "db"], [SQL_IMPORTS]),
-  restrictImports("backend/src/services/**/*.ts", ["routes", "controllers", "middleware"], [SQL_IMPORTS]),
+  restrictImports(
+    "backend/src/services/**/*.ts",
+    ["routes", "controllers", "middleware"],
+    [SQL_IMPORTS, DRAWING_IMPORTS],
+  ),
   restrictImports("backend/src/policies/**/*.ts", ["routes", "controllers", "middleware", "services"], [SQL_IMPORTS]),
   restrictImports("backend/src/{repositories,db}/**/*.ts", [
     "routes",
