@@ -39,6 +39,16 @@ describe.each(await readdir(FIXTURE_DIRECTORY_URL))("after the migration of %s",
     expect(home.roster.children).not.toEqual([]);
   });
 
+  it("lists each attendance conflict in the list of all conflicts", async () => {
+    const managerClient = await createRoleClient("manager");
+    const [{ id, childId, date, at, byUserName }] = (await getSuccessBody(managerClient.get("/attendance-conflicts")))
+      .items;
+
+    const { items } = await getSuccessBody(managerClient.get("/conflicts"));
+
+    expect(items[0]).toMatchObject({ id, childId, at, authorName: byUserName, target: { params: { childId, date } } });
+  });
+
   it("serves the PDF of a signed document", async () => {
     const managerClient = await createRoleClient("manager");
     const { items } = await getSuccessBody(managerClient.get("/documents").query({ limit: 200 }));

@@ -116,6 +116,7 @@ describe("a queued edit of notes that a colleague also changed", () => {
     await fixture.educatorClient.post("/batch").send({ entries: [{ ...edit.request, idempotencyKey: id }] });
 
     expect(await listObservations(fixture)).toMatchObject([{ notes: "Queued text" }]);
+    expect(await listConflicts(fixture.educatorClient)).toMatchObject([{ id }]);
   });
 });
 

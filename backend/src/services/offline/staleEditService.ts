@@ -56,15 +56,16 @@ export async function runWithStaleEditMerge(
       throw error;
     }
 
-    const { baseValues } = replay;
-    const queuedValues = { ...baseValues, ...request.body };
+    const { version } = record;
+    const baseValues = { ...replay.baseValues, version };
+    const queuedValues = { ...baseValues, ...request.body, version };
     const storedValues = pickStoredValues(record, baseValues);
-    const { values, conflicts } = mergeEdits(baseValues, storedValues, queuedValues);
+    const { values, conflicts } = mergeEdits<Fields>(baseValues, storedValues, queuedValues);
     // Managers read the conflict list, so correspondence stays in its author's outbox instead.
     if (conflicts.length > 0 && endpoint.isAuthorOnly) {
       throw error;
     }
-    const overridingValues = mergeEdits(baseValues, queuedValues, storedValues).values;
+    const overridingValues = mergeEdits<Fields>(baseValues, queuedValues, storedValues).values;
     const edit: StaleEdit = {
       fields: conflicts.map(({ path, localValue = null, remoteValue = null }) => ({
         path,
@@ -73,12 +74,12 @@ export async function runWithStaleEditMerge(
       })),
       request: {
         ...request,
-        body: { ...overridingValues, version: record.version, recordedOffline: true, baseValues: values },
+        body: { ...overridingValues, recordedOffline: true, baseValues: values },
       },
     };
 
     return runIdempotentTransaction(context, async (transactionContext) => {
-      const result = await saveBody(transactionContext, { ...values, version: record.version });
+      const result = await saveBody(transactionContext, values);
       if (conflicts.length > 0) {
         await raiseConflict(transactionContext, {
           kind: "stale_edit",
