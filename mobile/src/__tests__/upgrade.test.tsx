@@ -118,6 +118,7 @@ describe("drafts of release 1.0.0", () => {
     await pressButton("Report an accident");
 
     await pressButton("Discard the draft");
+    await screen.findByRole("button", { name: "Choose" });
 
     await waitFor(async () =>
       expect(

@@ -17,6 +17,8 @@ export interface DraftOptions<Values> extends DraftKey {
   sameDayFields?: (keyof Values)[];
   /** Deletes the files that `values` refers to, when the draft is deleted. */
   deleteFiles?(values: Values): Promise<unknown>;
+  /** Runs after the user has discarded a restored draft. */
+  onDiscard?(): void;
 }
 
 export interface FormDraft {
@@ -96,12 +98,13 @@ export function useFormDraft<Values extends FieldValues, Output>(
     }
   }
 
-  function discardDraft(): Promise<void> {
+  async function discardDraft(): Promise<void> {
     const deletion = deleteDraft();
     merge.resetValues();
     storedJsonRef.current = JSON.stringify(form.getValues());
     setSavedAt(null);
-    return deletion;
+    await deletion;
+    options?.onDiscard?.();
   }
 
   const startPersistence = useEffectEvent(() => {

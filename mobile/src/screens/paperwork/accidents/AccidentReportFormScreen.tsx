@@ -21,7 +21,7 @@ interface NewAccidentReportFormProps {
   childId?: string;
   /** The rejected outbox entry to edit. */
   entryId?: string;
-  draft: DraftKey;
+  draft: DraftKey & { onDiscard?(): void };
   header?: ReactNode;
   isChildFixed?: boolean;
 }
@@ -82,17 +82,13 @@ function DraftAccidentReportForm({ childId, draftId }: DraftAccidentReportFormPr
 
   const resumedDraft = draftId ? drafts.find(({ recordId }) => recordId === draftId) : drafts[0];
   const fixedChild = children?.find(({ id }) => id === resumedDraft?.values.childId);
+  const startReport = (): void => navigation.setParams({ draftId: newDraftId });
   const header = (
     <>
       {resumedDraft && (
         <>
           <Notice tone="warning" title={fixedChild && getFullName(fixedChild)} message={t("accidents.draftRestored")} />
-          <Button
-            variant="tonal"
-            icon="add"
-            label={t("accidents.startAnother")}
-            onPress={() => navigation.setParams({ draftId: newDraftId })}
-          />
+          <Button variant="tonal" icon="add" label={t("accidents.startAnother")} onPress={startReport} />
         </>
       )}
       <AccidentDraftList
@@ -104,7 +100,11 @@ function DraftAccidentReportForm({ childId, draftId }: DraftAccidentReportFormPr
   return (
     <NewAccidentReportForm
       childId={resumedDraft?.values.childId ?? childId}
-      draft={{ kind: NEW_ACCIDENT_DRAFT_KIND, recordId: resumedDraft?.recordId ?? draftId ?? newDraftId }}
+      draft={{
+        kind: NEW_ACCIDENT_DRAFT_KIND,
+        recordId: resumedDraft?.recordId ?? draftId ?? newDraftId,
+        onDiscard: startReport,
+      }}
       header={header}
       isChildFixed={fixedChild !== undefined}
     />
