@@ -82,8 +82,7 @@ export function useFormDraft<Values extends FieldValues, Output>(
     write.catch(showError);
   }
 
-  async function loadDraft(draftOptions: DraftOptions<Values>): Promise<void> {
-    const draft = await draftStore.getDraft<Values>(draftOptions).catch(showError);
+  function applyStoredDraft(draft: Draft<Values> | null, draftOptions: DraftOptions<Values>): void {
     const hasTypedValues = JSON.stringify(form.getValues()) !== JSON.stringify(merge.getBaseValues());
     if (draft && hasChanges(draft, draftOptions)) {
       restoreDraft(draft, draftOptions);
@@ -111,7 +110,11 @@ export function useFormDraft<Values extends FieldValues, Output>(
     if (!options) {
       return undefined;
     }
-    loadDraft(options).catch(showError);
+    draftStore
+      .getDraft<Values>(options)
+      .catch(showError)
+      .then((draft) => applyStoredDraft(draft ?? null, options))
+      .catch(showError);
     return form.subscribe({
       formState: { values: true },
       callback({ name, values }) {
