@@ -7,7 +7,7 @@ import { buildListOptions, useEndpointList } from "./useEndpoint";
 /** The closures that end in or after the year of `date`. */
 export function useClosures(date: string): UseQueryResult<Closure[]> {
   const from = `${date.slice(0, "YYYY".length)}-01-01`;
-  return useEndpointList(absenceEndpoints.listClosures, { query: { from } }, { isPersisted: true });
+  return useEndpointList(absenceEndpoints.listClosures, { query: { from } });
 }
 
 export function useHolidaySuggestions(): UseQueryResult<CreateClosureInput[]> {

@@ -4,7 +4,7 @@ import { useEndpointList, useEndpointQuery } from "./useEndpoint";
 
 /** Every child in the user's scope, in any status. */
 export function useChildren(): UseQueryResult<Child[]> {
-  return useEndpointList(childEndpoints.listChildren, { query: {} }, { isPersisted: true });
+  return useEndpointList(childEndpoints.listChildren, { query: {} });
 }
 
 export function useChildRecord(childId: string): UseQueryResult<ChildRecord> {

@@ -60,11 +60,7 @@ export function usePendingEditApplier(dataUpdatedAt: number): (observation: Obse
 
 /** Each child's latest observation, stored or queued. Undefined until the stored ones have loaded. */
 export function useLatestObservations(): LatestObservation[] | undefined {
-  const { data: storedObservations, dataUpdatedAt } = useEndpointList(
-    developmentEndpoints.listLatestObservations,
-    {},
-    { isPersisted: true },
-  );
+  const { data: storedObservations, dataUpdatedAt } = useEndpointList(developmentEndpoints.listLatestObservations, {});
   const queuedObservations = usePendingEntries(CREATE_OBSERVATION, dataUpdatedAt).map(({ body }) => body);
   if (!storedObservations) {
     return undefined;
@@ -77,7 +73,7 @@ export function useLatestObservations(): LatestObservation[] | undefined {
 
 /** The active grids, oldest first. */
 export function useGrids(): UseQueryResult<Grid[]> {
-  return useEndpointList(developmentEndpoints.listGrids, { query: {} }, { isPersisted: true });
+  return useEndpointList(developmentEndpoints.listGrids, { query: {} });
 }
 
 export function usePortrait(portraitId: string): UseQueryResult<Portrait> {

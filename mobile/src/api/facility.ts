@@ -3,7 +3,7 @@ import type { UseQueryResult } from "@tanstack/react-query";
 import { useEndpointList } from "./useEndpoint";
 
 export function useGroups(): UseQueryResult<Group[]> {
-  return useEndpointList(facilityEndpoints.listGroups, { query: {} }, { isPersisted: true });
+  return useEndpointList(facilityEndpoints.listGroups, { query: {} });
 }
 
 export function useUsers(): UseQueryResult<User[]> {

@@ -4,11 +4,11 @@ import { useApiClient } from "./useApi";
 import { buildQueryOptions, useEndpointQuery } from "./useEndpoint";
 
 export function useHome(): UseQueryResult<Home> {
-  return useEndpointQuery(homeEndpoints.getHome, {}, { isPersisted: true });
+  return useEndpointQuery(homeEndpoints.getHome, {});
 }
 
 /** Unlike useHome, it does not re-render the caller when another part of Home changes. */
 export function useUnreadMessageCount(): number {
-  const options = buildQueryOptions(useApiClient(), homeEndpoints.getHome, {}, { isPersisted: true });
+  const options = buildQueryOptions(useApiClient(), homeEndpoints.getHome, {});
   return useQuery({ ...options, select: (home) => home.messages.unreadCount }).data ?? 0;
 }

@@ -23,7 +23,7 @@ export type DietaryRecord = Allergy | DietRestriction;
  * query refetches when one of `expectedChildIds` is missing, rather than on every attendance event.
  */
 export function useSafetyProfiles(expectedChildIds: string[] = []): UseQueryResult<SafetyProfile[]> {
-  const query = useEndpointList(mealEndpoints.listSafetyProfiles, { query: {} }, { isPersisted: true });
+  const query = useEndpointList(mealEndpoints.listSafetyProfiles, { query: {} });
 
   const { data: profiles, refetch } = query;
   const missingChildIds = profiles && expectedChildIds.filter((childId) => !profiles.some(({ id }) => id === childId));

@@ -24,7 +24,7 @@ export function useMediaDetails(mediaId: string): UseQueryResult<MediaDetails> {
 }
 
 export function useTaggingOptions(): UseQueryResult<TaggingOptions> {
-  return useEndpointQuery(mediaEndpoints.getTaggingOptions, {}, { isPersisted: true });
+  return useEndpointQuery(mediaEndpoints.getTaggingOptions, {});
 }
 
 /**

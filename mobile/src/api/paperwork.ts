@@ -22,7 +22,7 @@ const CREATE_ACCIDENT_REPORT: OutboxKind<typeof paperworkEndpoints.createAcciden
 };
 
 export function useAccidentWitnesses(): UseQueryResult<AccidentWitness[]> {
-  return useEndpointList(paperworkEndpoints.listWitnesses, {}, { isPersisted: true });
+  return useEndpointList(paperworkEndpoints.listWitnesses, {});
 }
 
 /** The pending and rejected reports of this device. Their guardians have not been notified. */

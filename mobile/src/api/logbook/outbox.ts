@@ -28,7 +28,8 @@ const DELETE_ITEM: OutboxKind<typeof logbookEndpoints.deleteItem> = {
 };
 
 export interface LocalLogbookItem extends LogbookItem {
-  isPending?: boolean;
+  /** This device's write of the item. */
+  entry?: OutboxEntry;
 }
 
 interface SaveOptions {
@@ -103,14 +104,14 @@ export function useLogbookWriter(): LogbookWriter {
 }
 
 function convertEntryToItem(
-  { id, body, status }: OutboxEntry<SaveLogbookItemInput>,
+  entry: OutboxEntry<SaveLogbookItemInput>,
   section: LogbookSection,
-  { user, facility }: Identity,
+  { facility }: Identity,
 ): LocalLogbookItem {
+  const { id, body, author } = entry;
   const date = getLocalDate(body.at, facility.timezone);
   const { version = NEW_LOGBOOK_ITEM_VERSION } = body;
-  const author = { authorId: user.id, authorName: user.name };
-  return { ...body, ...author, id, date, section, version, isPending: status === "pending" };
+  return { ...body, id, date, section, version, authorId: author.id, authorName: author.name, entry };
 }
 
 /** Returns the items of `date` in chronological order, with this device's writes applied over `storedItems`. */

@@ -37,7 +37,6 @@ export const en: typeof fr = {
     startTime: "Start time",
     endTime: "End time",
     note: "Details for the family (optional)",
-    pending: "Waiting to be sent",
     deleteQuestion: "Delete this entry?",
     deleteConsequence: "The family will no longer see it.",
   },

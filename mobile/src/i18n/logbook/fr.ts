@@ -35,7 +35,6 @@ export const fr = {
     startTime: "Début",
     endTime: "Fin",
     note: "Précision pour la famille (facultatif)",
-    pending: "En attente d’envoi",
     deleteQuestion: "Supprimer cette entrée ?",
     deleteConsequence: "La famille ne la verra plus.",
   },

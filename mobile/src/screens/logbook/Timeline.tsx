@@ -4,10 +4,10 @@ import { useTranslation } from "react-i18next";
 import { Pressable, View } from "react-native";
 import type { LocalLogbookItem } from "../../api/logbook/outbox";
 import { AppText } from "../../components/AppText";
-import { Badge } from "../../components/Badge";
 import { Card } from "../../components/Card";
 import { Icon, IconTile } from "../../components/Icon";
 import { useFormatters } from "../../i18n/useFormatters";
+import { UnsentMark } from "../../offline/UnsentMark";
 import { SECTION_ICONS } from "./sectionIcons";
 import { useValueFormatter } from "./useValueFormatter";
 
@@ -28,7 +28,7 @@ function TimelineRowContent({ item, isLast }: { item: LocalLogbookItem; isLast: 
         <AppText variant="caption" color="secondary">
           {`${formatTime(item.at)} · ${item.authorName}`}
         </AppText>
-        {item.isPending && <Badge icon="cloud-upload-outline" tone="warning" label={t("item.pending")} />}
+        {item.entry && <UnsentMark entries={[item.entry]} />}
       </View>
     </>
   );

@@ -38,11 +38,7 @@ export function ConversationListScreen(): ReactElement {
   const isStaffUser = isStaff(useSession().user);
   const [filterName, setFilterName] = useState<FilterName>("all");
   const [searchText, setSearchText] = useState("");
-  const query = useEndpointPages(
-    messageEndpoints.listConversations,
-    { query: FILTERS[filterName] },
-    { isPersisted: true },
-  );
+  const query = useEndpointPages(messageEndpoints.listConversations, { query: FILTERS[filterName] });
   const { selectedId, openDetail } = useDetailSelection((conversationId) =>
     navigation.navigate("Conversation", { conversationId }),
   );

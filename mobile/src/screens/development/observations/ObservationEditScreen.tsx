@@ -1,8 +1,7 @@
-import { developmentEndpoints, getObservationEdit, type Observation } from "@nidelle/contracts";
+import { getObservationEdit, type Observation } from "@nidelle/contracts";
 import type { ReactElement } from "react";
 import { useTranslation } from "react-i18next";
-import { UPDATE_OBSERVATION, usePendingEditApplier } from "../../../api/development";
-import { useEndpointQuery } from "../../../api/useEndpoint";
+import { UPDATE_OBSERVATION, useObservation } from "../../../api/development";
 import { FormLoader } from "../../../components/form/FormLoader";
 import { useOutbox } from "../../../offline/useOutbox";
 import type { ScreenProps } from "../../../routing/screenParams";
@@ -19,8 +18,7 @@ export function ObservationEditScreen({ route }: ScreenProps<"ObservationEdit">)
   const { observationId } = route.params;
   const { t } = useTranslation("development");
   const outbox = useOutbox();
-  const observationQuery = useEndpointQuery(developmentEndpoints.getObservation, { params: { id: observationId } });
-  const applyPendingEdits = usePendingEditApplier(observationQuery.dataUpdatedAt);
+  const observationQuery = useObservation(observationId);
 
   function submitChanges(
     { scores, notes, mediaIds, at }: ObservationFormValues,
@@ -44,7 +42,7 @@ export function ObservationEditScreen({ route }: ScreenProps<"ObservationEdit">)
           childId={observation.childId}
           draft={{ recordId: observationId }}
           selectableGrids={[]}
-          record={applyPendingEdits(observation)}
+          record={observation}
           getValues={getValues}
           onSubmit={submitChanges}
         />
