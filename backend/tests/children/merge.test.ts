@@ -12,12 +12,17 @@ import {
   getSuccessBody,
 } from "@nidelle/dev/testing/fixtures";
 import { createLogbookItem, getLogbookEntry } from "@nidelle/dev/testing/logbookFixtures";
-import { createAllergy, createFlaggedPlate, createMealCheck, listMealPlates } from "@nidelle/dev/testing/mealFixtures";
+import {
+  createAllergy,
+  createFlaggedPlate,
+  createMealCheck,
+  getSafetyProfile,
+  listMealPlates,
+} from "@nidelle/dev/testing/mealFixtures";
 import { listNotifications, runMissingChildJob } from "@nidelle/dev/testing/notificationFixtures";
 import { createSentAgreement } from "@nidelle/dev/testing/paperworkFixtures";
 import { createTrackedChild } from "@nidelle/dev/testing/reportFixtures";
 import { beforeAll, describe, expect, it } from "vitest";
-import { MERGE_RULES } from "../../src/repositories/privacy/childTables";
 import { createRecordsInEveryArea } from "../support/fullRecord";
 import { getChildRecord, updateChild } from "./childRequests";
 import { expectError } from "../support/assertions";
@@ -62,29 +67,6 @@ async function recordVisit({ educatorClient, guardian, child }, [arrivalTime, de
 function getAttendance({ managerClient, child }) {
   return getSuccessBody(managerClient.get("/attendance").query({ childId: child.id, date: TEST_DATE }));
 }
-
-describe("MERGE_RULES", () => {
-  it("has a rule for every table with a child_id", async () => {
-    const rows = await server.queryRows(`
-      SELECT table_name::text AS name FROM information_schema.columns
-      WHERE table_schema = 'public' AND column_name = 'child_id'`);
-
-    expect(Object.keys(MERGE_RULES).sort()).toEqual(rows.map(({ name }) => name).sort());
-  });
-
-  it("resolves the collisions of every table with a unique key on child_id", async () => {
-    const rows = await server.queryRows(`
-      SELECT indrelid::regclass::text AS name FROM pg_index
-      JOIN pg_attribute ON attrelid = indrelid AND attnum = ANY(indkey)
-      WHERE (indisunique OR indisexclusion) AND attname = 'child_id'`);
-
-    const unresolvedRows = rows.filter(
-      ({ name }) =>
-        !(MERGE_RULES[name]?.uniqueColumns || MERGE_RULES[name]?.isReconciled || MERGE_RULES[name]?.isDeleted),
-    );
-    expect(unresolvedRows).toEqual([]);
-  });
-});
 
 describe("two records with data in every area", () => {
   const TABLES = [
@@ -279,6 +261,17 @@ it.each([
   await updateChild(fixture, changes);
 
   expect(await mergeRecords(fixture, duplicate)).toMatchObject(expectedChild);
+});
+
+it("retains the higher severity of an allergen that both records have", async () => {
+  const [fixture, duplicate] = await createTwoRecords();
+  const { managerClient, child } = fixture;
+  await createAllergy(managerClient, child.id, { allergen: "arachides", severity: "mild" });
+  await createAllergy(managerClient, duplicate.child.id);
+
+  await mergeRecords(fixture, duplicate);
+
+  expect((await getSafetyProfile(managerClient, child.id)).allergies).toMatchObject([{ severity: "anaphylactic" }]);
 });
 
 it("refuses to merge a record with itself", async () => {

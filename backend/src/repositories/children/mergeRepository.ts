@@ -39,18 +39,15 @@ export function moveRows(db: DatabaseClient, ids: MergeIds): Promise<void> {
   return executeStatements(db, statements);
 }
 
-export function getHealthSummary(
+export async function listMedicationNames(
   db: DatabaseClient,
   { childId, duplicateId }: MergeIds,
   today: string,
-): Promise<Pick<MergePreview, "allergens" | "medicationNames">> {
-  return db.queryRow(sql`
-    SELECT
-      ARRAY(SELECT DISTINCT allergen FROM allergies WHERE child_id IN (${childId}, ${duplicateId}) ORDER BY 1) AS allergens,
-      ARRAY(
-        SELECT name FROM medications
-        WHERE child_id IN (${childId}, ${duplicateId}) AND stopped_at IS NULL AND end_date >= ${today} ORDER BY name
-      ) AS medication_names`);
+): Promise<string[]> {
+  const rows = await db.queryRows<{ name: string }>(sql`
+    SELECT name FROM medications
+    WHERE child_id IN (${childId}, ${duplicateId}) AND stopped_at IS NULL AND end_date >= ${today} ORDER BY name`);
+  return rows.map(({ name }) => name);
 }
 
 /**

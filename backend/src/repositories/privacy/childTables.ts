@@ -1,5 +1,5 @@
 // Every table with a child_id column is in one of these two lists; erasure.test.ts fails otherwise.
-// It also has an entry in MERGE_RULES; merge.test.ts fails otherwise.
+// It also has an entry in MERGE_RULES; mergeRules.test.ts fails otherwise.
 // Each list is in deletion order: a table precedes the tables that it references.
 
 /** An erasure deletes all of the child's rows. */

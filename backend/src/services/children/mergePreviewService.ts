@@ -1,6 +1,8 @@
 import {
   checkPickup,
   isSameName,
+  listEffectiveAllergies,
+  mergeDuplicateAllergies,
   subtractRanges,
   type ChildContact,
   type ChildRecord,
@@ -13,6 +15,7 @@ import * as childRepository from "../../repositories/children/childRepository";
 import * as mergeRepository from "../../repositories/children/mergeRepository";
 import { groupItems } from "../../utils/arrays";
 import { isSameUuid } from "../../utils/uuids";
+import { getSafetyProfile } from "../meals/safetyProfileService";
 import type { ServiceContext } from "../serviceContext";
 import { getChildRecord } from "./childService";
 
@@ -115,13 +118,18 @@ export async function planMerge(context: ServiceContext, childId: string, duplic
   const ids = { childId, duplicateId };
   const records = [child, duplicate];
   const enrollments = await planEnrollments(context, child, duplicate);
+  const allergies = [
+    ...(await getSafetyProfile(context, childId)).allergies,
+    ...(await getSafetyProfile(context, duplicateId)).allergies,
+  ];
   const preview = {
-    ...(await mergeRepository.getHealthSummary(db, ids, today)),
     child: await childRepository.getChild(db, childId, today),
     duplicate: await childRepository.getChild(db, duplicateId, today),
     startDate: enrollments[0]?.startDate ?? child.startDate,
     endDate: enrollments.at(-1)?.endDate ?? null,
     people: [...listGuardians(records), ...listContacts(records)],
+    allergens: listEffectiveAllergies(mergeDuplicateAllergies(allergies)).map(({ allergen }) => allergen),
+    medicationNames: await mergeRepository.listMedicationNames(db, ids, today),
     restrictedNames: [...new Set(records.flatMap((record) => record.pickupRestrictions.map(({ name }) => name)))],
     endedAuthorizations: await mergeRepository.listContradictedAuthorizations(db, ids, today),
   };
