@@ -2,7 +2,14 @@ import type { CreateDoseInput, Medication, MedicationDose, MedicationFields, Pag
 import type supertest from "supertest";
 import { TEST_DATE } from "./constants";
 import { signDocument } from "./documentFixtures";
-import { getSuccessBody, type EnrolledChildFixture, type TestClient } from "./fixtures";
+import {
+  createAttendanceEvent,
+  createEnrolledChild,
+  getSuccessBody,
+  type EnrolledChildFixture,
+  type TestClient,
+} from "./fixtures";
+import type { TestServer } from "./testServer";
 
 /** An as-needed medication with a 4-hour interval, from today to March 17. */
 export const MEDICATION_FIELDS: MedicationFields = {
@@ -39,6 +46,16 @@ export async function createSignedMedication(
   return getMedication(fixture.managerClient, id);
 }
 
+/** The child is present, and the medication is signed. */
+export async function createTreatment(
+  server: TestServer,
+  fields: Partial<MedicationFields> = {},
+): Promise<EnrolledChildFixture & { medication: Medication }> {
+  const fixture = await createEnrolledChild(server);
+  await createAttendanceEvent(fixture.educatorClient, { childId: fixture.child.id });
+  return { ...fixture, medication: await createSignedMedication(fixture, fields) };
+}
+
 /** Replaces the medication's fields with MEDICATION_FIELDS and `fields`. */
 export function sendMedicationUpdate(
   client: TestClient,
@@ -65,5 +82,5 @@ export function createDose(
 }
 
 export async function listDoses(client: TestClient): Promise<MedicationDose[]> {
-  return (await getSuccessBody<Page<MedicationDose>>(client.get("/medication-doses"))).items;
+  return (await getSuccessBody<Page<MedicationDose>>(client.get("/medication-doses").query({ filter: "all" }))).items;
 }

@@ -1,5 +1,5 @@
 import { readdir } from "node:fs/promises";
-import { ROLES } from "@nidelle/contracts";
+import { buildIngredientKeys, hasRescueIngredient, ROLES } from "@nidelle/contracts";
 import { afterAll, beforeAll, describe, expect, it } from "vitest";
 import { TEST_PASSWORD } from "../testing/constants";
 import { createAnonymousClient, createClient, getSuccessBody } from "../testing/fixtures";
@@ -47,6 +47,22 @@ describe.each(await readdir(FIXTURE_DIRECTORY_URL))("after the migration of %s",
     const { items } = await getSuccessBody(managerClient.get("/conflicts"));
 
     expect(items[0]).toMatchObject({ id, childId, at, authorName: byUserName, target: { params: { childId, date } } });
+  });
+
+  it("gives each medication the ingredients and the rescue flag of its name", async () => {
+    const { items } = await getSuccessBody((await createRoleClient("manager")).get("/medications"));
+
+    expect(items).not.toEqual([]);
+    for (const { name, ingredientKeys, isRescue } of items) {
+      const expectedKeys = buildIngredientKeys(name, "").sort();
+      expect([ingredientKeys.sort(), isRescue]).toEqual([expectedKeys, hasRescueIngredient(expectedKeys)]);
+    }
+  });
+
+  it("names the parent who authorized a dose", async () => {
+    const { items } = await getSuccessBody((await createRoleClient("manager")).get("/medication-doses"));
+
+    expect(items[0].authorizedByName).toEqual(expect.any(String));
   });
 
   it("serves the PDF of a signed document", async () => {

@@ -11,6 +11,7 @@ import * as childService from "../services/children/childService";
 import * as contributionService from "../services/paperwork/contributionService";
 import * as conversationService from "../services/messages/conversationService";
 import * as documentReadService from "../services/documents/documentReadService";
+import * as illnessReportService from "../services/medications/illnessReportService";
 import * as medicationDoseService from "../services/medications/medicationDoseService";
 import * as medicationService from "../services/medications/medicationService";
 import * as messageService from "../services/messages/messageService";
@@ -109,7 +110,10 @@ export function listRecordSources(
     agreements: iteratePaperwork(agreementService.listAgreements),
     "contribution-applications": iteratePaperwork(contributionService.listApplications),
     medications: iterateList(medicationService.listMedications),
-    "medication-doses": iterateList(medicationDoseService.listDoses),
+    "medication-doses": iteratePages((query) =>
+      medicationDoseService.listDoses(context, { ...query, childId, filter: "all" }),
+    ),
+    "illness-reports": iterateList(illnessReportService.listReports),
     ...(context.actor.role === "manager" && listManagerRecordSources(context, childId)),
   };
 }

@@ -1,4 +1,6 @@
 import { sendDoseReminders } from "../services/medications/doseReminderService";
+import { sendRecheckReminders } from "../services/medications/illnessReportService";
+import { reviewMedications } from "../services/medications/medicationReviewService";
 import { runForEachFacility } from "../services/facility/facilityJobService";
 import type { JobDefinition } from "./jobDefinition";
 
@@ -8,5 +10,17 @@ export const medicationJobs: JobDefinition[] = [
     capacityClass: "safety",
     schedule: "* * * * *",
     runJob: (context) => runForEachFacility(context, sendDoseReminders),
+  },
+  {
+    name: "sendRecheckReminders",
+    capacityClass: "safety",
+    schedule: "* * * * *",
+    runJob: (context) => runForEachFacility(context, sendRecheckReminders),
+  },
+  {
+    name: "reviewMedications",
+    capacityClass: "safety",
+    schedule: "0 * * * *",
+    runJob: (context) => runForEachFacility(context, reviewMedications),
   },
 ];

@@ -1,7 +1,12 @@
+import { buildSignaturePath, SIGNATURE_CANVAS, type SignatureStrokes } from "@nidelle/contracts";
 import { PDF_COLORS, type PdfCanvas, type TextStyle } from "./pdfCanvas";
 
 const CELL_PADDING_PT = 5;
 const MAX_CELL_HEIGHT_PT = 300;
+const SIGNATURE_HEIGHT_PT = 36;
+
+/** Text, or a drawn signature. */
+export type PdfTableCell = string | { strokes: SignatureStrokes };
 
 export interface PdfTableColumn {
   header: string;
@@ -12,7 +17,7 @@ export interface PdfTableColumn {
 
 export interface PdfTable {
   columns: PdfTableColumn[];
-  rows: string[][];
+  rows: PdfTableCell[][];
   /** A last row in the style of the header. */
   totalRow?: string[];
 }
@@ -24,7 +29,7 @@ interface PositionedColumn {
 }
 
 interface MeasuredRow {
-  cells: string[];
+  cells: PdfTableCell[];
   style: TextStyle;
   height: number;
 }
@@ -54,15 +59,35 @@ function splitCell(canvas: PdfCanvas, text: string, width: number): string[] {
 }
 
 /** Converts a row that could be higher than a page to several consecutive rows. */
-function splitRow(canvas: PdfCanvas, columns: PositionedColumn[], cells: string[]): string[][] {
-  const partsByColumn = columns.map(({ width }, index) => splitCell(canvas, cells[index] ?? "", width));
+function splitRow(canvas: PdfCanvas, columns: PositionedColumn[], cells: PdfTableCell[]): PdfTableCell[][] {
+  const partsByColumn = columns.map(({ width }, index) => {
+    const cell = cells[index] ?? "";
+    return typeof cell === "string" ? splitCell(canvas, cell, width) : [cell];
+  });
   const rowCount = Math.max(...partsByColumn.map((parts) => parts.length));
   return Array.from({ length: rowCount }, (_, rowIndex) => partsByColumn.map((parts) => parts[rowIndex] ?? ""));
 }
 
-function measureRow(canvas: PdfCanvas, columns: PositionedColumn[], cells: string[], style: TextStyle): MeasuredRow {
-  const textHeights = columns.map(({ width }, index) => canvas.measureTextHeight(cells[index] || " ", style, width));
-  return { cells, style, height: Math.max(...textHeights) + 2 * CELL_PADDING_PT };
+function measureRow(
+  canvas: PdfCanvas,
+  columns: PositionedColumn[],
+  cells: PdfTableCell[],
+  style: TextStyle,
+): MeasuredRow {
+  const cellHeights = columns.map(({ width }, index) => {
+    const cell = cells[index] || " ";
+    return typeof cell === "string" ? canvas.measureTextHeight(cell, style, width) : SIGNATURE_HEIGHT_PT;
+  });
+  return { cells, style, height: Math.max(...cellHeights) + 2 * CELL_PADDING_PT };
+}
+
+function drawSignature({ pdf }: PdfCanvas, strokes: SignatureStrokes, { x, width }: PositionedColumn, y: number): void {
+  pdf
+    .save()
+    .translate(x, y)
+    .scale(Math.min(SIGNATURE_HEIGHT_PT / SIGNATURE_CANVAS.height, width / SIGNATURE_CANVAS.width));
+  pdf.path(buildSignaturePath(strokes)).lineWidth(SIGNATURE_CANVAS.strokeWidth).lineCap("round").lineJoin("round");
+  pdf.stroke(PDF_COLORS.text).restore();
 }
 
 function drawRow(canvas: PdfCanvas, columns: PositionedColumn[], { cells, style, height }: MeasuredRow): void {
@@ -71,7 +96,12 @@ function drawRow(canvas: PdfCanvas, columns: PositionedColumn[], { cells, style,
     canvas.pdf.rect(canvas.left, top, canvas.contentWidth, height).fill(PDF_COLORS.tint);
   }
   columns.forEach((column, index) => {
-    canvas.writeText(cells[index] ?? "", style, { ...column, y: top + CELL_PADDING_PT });
+    const cell = cells[index] ?? "";
+    if (typeof cell === "string") {
+      canvas.writeText(cell, style, { ...column, y: top + CELL_PADDING_PT });
+    } else {
+      drawSignature(canvas, cell.strokes, column, top + CELL_PADDING_PT);
+    }
   });
   canvas.drawRule(top + height);
   canvas.pdf.y = top + height;

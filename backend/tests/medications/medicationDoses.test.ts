@@ -1,10 +1,11 @@
 import { TEST_DATE } from "@nidelle/dev/testing/constants";
-import { signDocument } from "@nidelle/dev/testing/documentFixtures";
+import { SAMPLE_STROKES, signDocument } from "@nidelle/dev/testing/documentFixtures";
 import { buildTestInstant, createEnrolledChild, getSuccessBody } from "@nidelle/dev/testing/fixtures";
 import {
   createDose,
   createMedication,
   createSignedMedication,
+  createTreatment,
   getMedication,
   listDoses,
   sendDose,
@@ -18,15 +19,9 @@ import { setUpTestServer } from "../support/server";
 
 const server = await setUpTestServer();
 
-/** The medication is signed at 10:00. */
-async function createTreatment(fields) {
-  const fixture = await createEnrolledChild(server);
-  return { ...fixture, medication: await createSignedMedication(fixture, fields) };
-}
-
 /** The educator gives a dose at 10:00, then the clock is set to 11:30. */
 async function createTreatmentWithDose() {
-  const fixture = await createTreatment();
+  const fixture = await createTreatment(server);
   const dose = await createDose(fixture.educatorClient, fixture.medication);
   await server.setCurrentTime(buildTestInstant("11:30"));
   return { ...fixture, dose };
@@ -73,21 +68,21 @@ describe("recording", () => {
   });
 
   it("refuses a dose after a withdrawal", async () => {
-    const { guardianClient, educatorClient, medication } = await createTreatment();
+    const { guardianClient, educatorClient, medication } = await createTreatment(server);
     await guardianClient.post(`/authorizations/${medication.authorizationId}/withdraw`);
 
     expectError(await sendDose(educatorClient, medication), 422, "MEDICATION_NOT_AUTHORIZED");
   });
 
   it("accepts a backdated dose on the day after the treatment ends", async () => {
-    const { educatorClient, medication } = await createTreatment({ endDate: TEST_DATE });
+    const { educatorClient, medication } = await createTreatment(server, { endDate: TEST_DATE });
     await server.setCurrentTime(buildTestInstant("08:00", "2027-03-11"));
 
     expect((await sendDose(educatorClient, medication, { at: buildTestInstant("15:00") })).status).toBe(201);
   });
 
   it("refuses a backdated dose of an ended treatment whose authorization was withdrawn", async () => {
-    const { guardianClient, educatorClient, medication } = await createTreatment({ endDate: TEST_DATE });
+    const { guardianClient, educatorClient, medication } = await createTreatment(server, { endDate: TEST_DATE });
     await guardianClient.post(`/authorizations/${medication.authorizationId}/withdraw`);
     await server.setCurrentTime(buildTestInstant("08:00", "2027-03-11"));
 
@@ -97,21 +92,24 @@ describe("recording", () => {
   });
 
   it("refuses a dose of a stopped medication", async () => {
-    const { guardianClient, educatorClient, medication } = await createTreatment();
+    const { guardianClient, educatorClient, medication } = await createTreatment(server);
     await guardianClient.post(`/medications/${medication.id}/stop`);
 
     expectError(await sendDose(educatorClient, medication), 422, "MEDICATION_STOPPED");
   });
 
   it("refuses a dose that was confirmed for an earlier version", async () => {
-    const fixture = await createTreatment();
+    const fixture = await createTreatment(server);
     await updateAndSignMedication(fixture, { dose: "2.5 ml" });
 
     expectError(await sendDose(fixture.educatorClient, fixture.medication), 409, "STALE_VERSION");
   });
 
   it.each(["2027-03-10", "2027-03-12"])("refuses a dose on %s for a treatment on March 11", async (date) => {
-    const { educatorClient, medication } = await createTreatment({ startDate: "2027-03-11", endDate: "2027-03-11" });
+    const { educatorClient, medication } = await createTreatment(server, {
+      startDate: "2027-03-11",
+      endDate: "2027-03-11",
+    });
     await server.setCurrentTime(buildTestInstant("23:30", date));
 
     expectError(await sendDose(educatorClient, medication), 422, "DOSE_OUTSIDE_TREATMENT");
@@ -122,7 +120,7 @@ describe("recording", () => {
     { at: buildTestInstant("10:00", "2027-03-02"), expectedCode: "DOSE_TIME_INVALID" },
     { at: buildTestInstant("09:59"), expectedCode: "DOSE_BEFORE_SIGNATURE" },
   ])("refuses at=$at with $expectedCode", async ({ at, expectedCode }) => {
-    const { educatorClient, medication } = await createTreatment();
+    const { educatorClient, medication } = await createTreatment(server);
 
     expectError(await sendDose(educatorClient, medication, { at }), 422, expectedCode);
   });
@@ -142,7 +140,7 @@ describe("minimum interval", () => {
   });
 
   it("accepts a dose at the start of the next allowed minute", async () => {
-    const { educatorClient, medication } = await createTreatment();
+    const { educatorClient, medication } = await createTreatment(server);
     await server.setCurrentTime(buildTestInstant("10:00:45"));
     await createDose(educatorClient, medication);
     await server.setCurrentTime(buildTestInstant("14:00"));
@@ -151,7 +149,7 @@ describe("minimum interval", () => {
   });
 
   it("stores one of two simultaneous doses", async () => {
-    const { managerClient, educatorClient, medication } = await createTreatment();
+    const { managerClient, educatorClient, medication } = await createTreatment(server);
 
     const responses = await Promise.all([sendDose(educatorClient, medication), sendDose(managerClient, medication)]);
 
@@ -160,7 +158,7 @@ describe("minimum interval", () => {
   });
 
   it("stores one of two simultaneous doses of duplicate medications", async () => {
-    const fixture = await createTreatment();
+    const fixture = await createTreatment(server);
     const duplicate = await createSignedMedication(fixture);
 
     await Promise.all([
@@ -175,7 +173,7 @@ describe("minimum interval", () => {
     { time: "11:00", expectedCode: undefined },
     { time: "11:01", expectedCode: "DOSE_TOO_CLOSE_TO_NEXT" },
   ])("returns code=$expectedCode for a dose backdated to $time before one at 15:00", async ({ time, expectedCode }) => {
-    const { educatorClient, medication } = await createTreatment();
+    const { educatorClient, medication } = await createTreatment(server);
     await server.setCurrentTime(buildTestInstant("15:00"));
     await createDose(educatorClient, medication);
 
@@ -248,7 +246,7 @@ describe("cancellation", () => {
   });
 
   it("refuses an educator who did not give the dose", async () => {
-    const { educatorClient, managerClient, medication } = await createTreatment();
+    const { educatorClient, managerClient, medication } = await createTreatment(server);
     const dose = await createDose(managerClient, medication);
 
     expectError(await sendCancellation(educatorClient, dose), 403, "FORBIDDEN");
@@ -278,6 +276,31 @@ describe("register", () => {
     expect(await getRegisterText(guardianClient, { childId: child.id })).toMatch(
       /10:00.*Léa Tremblay.*Acétaminophène.*5 ml.*Camille Roy/,
     );
+  });
+
+  it("prints the parent who signed and the giver's typed signature", async () => {
+    const { managerClient, guardian } = await createTreatmentWithDose();
+
+    expect(await getRegisterText(managerClient)).toMatch(
+      new RegExp(`${guardian.name}.*Electronically\\s+signed\\s+by\\s+Camille\\s+Roy`),
+    );
+  });
+
+  it("retains a dose's typed signature after the giver draws one", async () => {
+    const { managerClient, educatorClient } = await createTreatmentWithDose();
+
+    await getSuccessBody(educatorClient.put("/dose-signature").send({ strokes: SAMPLE_STROKES }));
+
+    expect(await getRegisterText(managerClient)).toContain("Electronically");
+  });
+
+  it("prints no typed signature for a giver with a drawn one", async () => {
+    const { managerClient, educatorClient, medication } = await createTreatment(server);
+    await getSuccessBody(educatorClient.put("/dose-signature").send({ strokes: SAMPLE_STROKES }));
+
+    await createDose(educatorClient, medication);
+
+    expect(await getRegisterText(managerClient)).not.toContain("Electronically");
   });
 
   it("prints a cancelled dose with its reason", async () => {

@@ -14,7 +14,9 @@ const UNVERSIONED_ROUTES = [
   "PATCH /missing-child-alerts/:id",
   "PATCH /notification-preferences",
   "PATCH /override-requests/:id",
+  "PUT /dose-signature",
   "PUT /gallery-read-marker",
+  "PUT /medication-givers/:id",
 ];
 
 // The access matrix has a case for every route, so a new edit endpoint joins this table.

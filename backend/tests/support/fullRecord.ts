@@ -60,6 +60,7 @@ export async function createRecordsInEveryArea(server, fixture) {
   await createMedication(fixture, { name: MARKER });
   const prescription = await uploadMedia(managerClient, { purpose: "medication" });
   await createDose(educatorClient, await createSignedMedication(fixture, { prescriptionMediaId: prescription.id }));
+  await getSuccessBody(educatorClient.post("/illness-reports").send({ childId: child.id, note: MARKER }));
   await getSuccessBody(managerClient.post("/dose-registers").send({ from: TEST_DATE, to: TEST_DATE }));
   const sheet = await createSignedSheet(server, fixture);
   await buildArchive(server, guardianClient, child.id);

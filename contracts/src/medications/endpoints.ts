@@ -1,4 +1,4 @@
-import { createPageSchema, idParamsSchema } from "../common";
+import { createPageSchema, idParamsSchema, pageQuerySchema } from "../common";
 import { documentSchema } from "../documents/documents";
 import type { Endpoint } from "../endpoint";
 import { ROLES, STAFF_ROLES } from "../facility/users";
@@ -6,10 +6,26 @@ import {
   cancelDoseSchema,
   createDoseRegisterSchema,
   createDoseSchema,
+  createHomeDoseSchema,
+  createMissedDoseSchema,
   doseQuerySchema,
   medicationDoseSchema,
 } from "./doses";
-import { createMedicationSchema, medicationQuerySchema, medicationSchema, updateMedicationSchema } from "./medications";
+import { medicationGiverSchema, updateDesignationSchema, giverSignatureSchema } from "./givers";
+import {
+  createIllnessReportSchema,
+  illnessReportQuerySchema,
+  illnessReportSchema,
+  updateIllnessReportSchema,
+} from "./illnessReports";
+import {
+  confirmWeightSchema,
+  createMedicationSchema,
+  medicationQuerySchema,
+  medicationSchema,
+  releaseHoldsSchema,
+  updateMedicationSchema,
+} from "./medications";
 
 export const medicationEndpoints = {
   listMedications: {
@@ -56,6 +72,24 @@ export const medicationEndpoints = {
     response: medicationSchema,
     resource: "medications",
   },
+  confirmWeight: {
+    method: "POST",
+    path: "/medications/:id/confirm-weight",
+    roles: ["guardian"],
+    params: idParamsSchema,
+    body: confirmWeightSchema,
+    response: medicationSchema,
+    resource: "medications",
+  },
+  releaseMedicationHolds: {
+    method: "POST",
+    path: "/medications/:id/release-holds",
+    roles: ["manager"],
+    params: idParamsSchema,
+    body: releaseHoldsSchema,
+    response: medicationSchema,
+    resource: "medications",
+  },
   listDoses: {
     method: "GET",
     path: "/medication-doses",
@@ -72,11 +106,31 @@ export const medicationEndpoints = {
     response: medicationDoseSchema,
     status: 201,
     resource: "medications",
+    isQueueable: true,
+  },
+  createHomeDose: {
+    method: "POST",
+    path: "/home-doses",
+    roles: ["guardian"],
+    body: createHomeDoseSchema,
+    response: medicationDoseSchema,
+    status: 201,
+    resource: "medications",
+  },
+  createMissedDose: {
+    method: "POST",
+    path: "/missed-doses",
+    roles: STAFF_ROLES,
+    body: createMissedDoseSchema,
+    response: medicationDoseSchema,
+    status: 201,
+    resource: "medications",
+    isQueueable: true,
   },
   cancelDose: {
     method: "POST",
     path: "/medication-doses/:id/cancel",
-    roles: STAFF_ROLES,
+    roles: ROLES,
     params: idParamsSchema,
     body: cancelDoseSchema,
     response: medicationDoseSchema,
@@ -91,5 +145,79 @@ export const medicationEndpoints = {
     status: 201,
     resource: "documents",
     hasTransaction: false,
+  },
+  listMedicationGivers: {
+    method: "GET",
+    path: "/medication-givers",
+    roles: STAFF_ROLES,
+    query: pageQuerySchema,
+    response: createPageSchema(medicationGiverSchema),
+    resource: "medicationGivers",
+    dependsOn: ["users"],
+  },
+  updateMedicationDesignation: {
+    method: "PUT",
+    path: "/medication-givers/:id",
+    roles: ["manager"],
+    params: idParamsSchema,
+    body: updateDesignationSchema,
+    resource: "medicationGivers",
+  },
+  getGiverSignature: {
+    method: "GET",
+    path: "/dose-signature",
+    roles: STAFF_ROLES,
+    response: giverSignatureSchema,
+    resource: "medicationGivers",
+  },
+  /** Sets the signature of the caller's next doses. */
+  updateGiverSignature: {
+    method: "PUT",
+    path: "/dose-signature",
+    roles: STAFF_ROLES,
+    body: giverSignatureSchema,
+    resource: "medicationGivers",
+  },
+  listIllnessReports: {
+    method: "GET",
+    path: "/illness-reports",
+    roles: ROLES,
+    query: illnessReportQuerySchema,
+    response: createPageSchema(illnessReportSchema),
+    resource: "illnessReports",
+  },
+  createIllnessReport: {
+    method: "POST",
+    path: "/illness-reports",
+    roles: STAFF_ROLES,
+    body: createIllnessReportSchema,
+    response: illnessReportSchema,
+    status: 201,
+    resource: "illnessReports",
+    isQueueable: true,
+  },
+  getIllnessReport: {
+    method: "GET",
+    path: "/illness-reports/:id",
+    roles: ROLES,
+    params: idParamsSchema,
+    response: illnessReportSchema,
+    resource: "illnessReports",
+  },
+  updateIllnessReport: {
+    method: "PUT",
+    path: "/illness-reports/:id",
+    roles: STAFF_ROLES,
+    params: idParamsSchema,
+    body: updateIllnessReportSchema,
+    response: illnessReportSchema,
+    resource: "illnessReports",
+  },
+  deleteIllnessReport: {
+    method: "DELETE",
+    path: "/illness-reports/:id",
+    roles: STAFF_ROLES,
+    params: idParamsSchema,
+    resource: "illnessReports",
   },
 } as const satisfies Record<string, Endpoint>;

@@ -25,6 +25,7 @@ export const notificationTargetSchema = z.discriminatedUnion("screen", [
   z.object({ screen: z.literal("Conversation"), params: z.object({ conversationId: id }) }),
   z.object({ screen: z.literal("DocumentRecord"), params: z.object({ documentId: id }) }),
   z.object({ screen: z.literal("Gallery"), params: z.object({ childId: id }) }),
+  z.object({ screen: z.literal("Illness"), params: z.object({ childId: id }) }),
   z.object({ screen: z.literal("Inbox") }),
   z.object({ screen: z.literal("MealService"), params: z.object({ mealId: id }).optional() }),
   z.object({ screen: z.literal("MedicationRecord"), params: z.object({ medicationId: id }) }),

@@ -6,7 +6,7 @@ import { notificationTargetSchema } from "../notifications/targets";
 import { batchSchema } from "./batch";
 
 /** The app has a title and an advice for each kind, under `offline:conflicts`. */
-const CONFLICT_KINDS = [...ATTENDANCE_CONFLICT_KINDS, "stale_edit", "stale_plate_check"] as const;
+const CONFLICT_KINDS = [...ATTENDANCE_CONFLICT_KINDS, "stale_edit", "dose_rule_broken", "stale_plate_check"] as const;
 export type ConflictKind = (typeof CONFLICT_KINDS)[number];
 
 export const conflictListQuerySchema = pageQuerySchema.extend({

@@ -37,8 +37,10 @@ export const AUDIT_ACTIONS_BY_CATEGORY = {
     ...defineActions("accident_report", ["created", "updated", "reviewed", "archived"]),
     ...defineActions("allergy", ["created", "updated", "deleted", "removal_requested", "removal_cancelled"]),
     ...defineActions("diet_restriction", ["created", "updated", "deleted", "removal_requested", "removal_cancelled"]),
-    ...defineActions("medication", ["created", "updated", "stopped"]),
-    ...defineActions("medication_dose", ["created"]),
+    ...defineActions("illness_report", ["created", "updated", "deleted"]),
+    ...defineActions("medication", ["created", "updated", "stopped", "weight_confirmed", "hold_released"]),
+    ...defineActions("medication_dose", ["created", "reported", "missed"]),
+    ...defineActions("user", ["medication_designated", "medication_undesignated"]),
   ],
   signatures: [
     ...defineActions("authorization", ["signed", "refused", "withdrawn"]),

@@ -1,9 +1,13 @@
 import { deriveAttendanceDay, isStaff, medicationEndpoints, type Medication, type Roster } from "@nidelle/contracts";
-import { useQuery, type UseQueryResult } from "@tanstack/react-query";
+import { useQuery, type QueryStatus, type UseQueryResult } from "@tanstack/react-query";
 import { useSession } from "../auth/useSession";
+import type { QueryState } from "../components/QueryContent";
+import { useConnectionStatus } from "../realtime/useSocket";
 import { useStructuralSharing } from "../utils/useStructuralSharing";
 import { useRoster } from "./attendance/queries";
+import { applyQueuedDoses, useQueuedDoses } from "./doses";
 import { useHome } from "./home";
+import { isRetryableError } from "./requestError";
 import { useApiClient } from "./useApi";
 import { buildListOptions, buildQueryOptions, useEndpointList } from "./useEndpoint";
 
@@ -20,7 +24,7 @@ export function useCurrentMedications(childId?: string): UseQueryResult<Medicati
 export function usePersistedMedications({ isEnabled = true } = {}): UseQueryResult<Medication[]> {
   const request = { query: { filter: "current" } } as const;
   return useQuery({
-    ...buildListOptions(useApiClient(), medicationEndpoints.listMedications, request, { isPersisted: true }),
+    ...buildListOptions(useApiClient(), medicationEndpoints.listMedications, request),
     // useCurrentMedications sends the same request with other options, so the two cannot share a key.
     queryKey: ["medications", "persisted"],
     enabled: isEnabled,
@@ -35,16 +39,56 @@ export function useCachedMedications(): Medication[] | undefined {
 export function useMedication(medicationId: string): UseQueryResult<Medication> {
   return useQuery({
     ...buildQueryOptions(useApiClient(), medicationEndpoints.getMedication, { params: { id: medicationId } }),
-    // Staff decide on a dose from this record, so a cached copy is never displayed.
+    // Staff decide on a dose from this record, so a cached copy is displayed only when the server is unreachable.
     gcTime: 0,
   });
 }
 
 /** Returns the start of the child's open visit, or null when the child is not present. */
-function findArrivalInstant(roster: Roster | undefined, childId: string): string | null {
-  const events = roster?.children.find(({ id }) => id === childId)?.events ?? [];
+function findArrivalInstant(roster: Roster, childId: string): string | null {
+  const events = roster.children.find(({ id }) => id === childId)?.events ?? [];
   const lastVisit = deriveAttendanceDay(events).visits.at(-1);
   return lastVisit?.departureAt === null ? lastVisit.arrivalAt : null;
+}
+
+/** Applies what this device knows and the data of `dataUpdatedAt` can lack: its doses, and for staff its roster. */
+export function useLocalMedicationState(medications: Medication[], dataUpdatedAt?: number): Medication[] {
+  const { user } = useSession();
+  const { data: roster } = useRoster();
+  const cachedMedications = useCachedMedications() ?? [];
+  const queuedDoses = useQueuedDoses(dataUpdatedAt);
+  return medications.map((medication) => ({
+    ...applyQueuedDoses(medication, queuedDoses, cachedMedications),
+    arrivalAt: roster && isStaff(user) ? findArrivalInstant(roster, medication.childId) : medication.arrivalAt,
+  }));
+}
+
+/** Falls back to the cached medication while the server is unreachable, so that a dose can be queued. */
+export function useMedicationRecord(medicationId: string): QueryState<Medication> {
+  const query = useMedication(medicationId);
+  const cacheQuery = usePersistedMedications({ isEnabled: false });
+  const homeMedications = useHome().data?.medications.scheduledMedications ?? [];
+  const isUnreachable = useConnectionStatus() === "offline" || isRetryableError(query.failureReason);
+  const cachedMedication = [...(cacheQuery.data ?? []), ...homeMedications].find(({ id }) => id === medicationId);
+  const medication = query.data ?? (isUnreachable ? cachedMedication : undefined);
+  const [data] = useLocalMedicationState(
+    medication ? [medication] : [],
+    (query.data ? query : cacheQuery).dataUpdatedAt,
+  );
+  return { data, error: query.error, refetch: query.refetch };
+}
+
+/** Reads the more recent of the child's list and the persisted list. Only the child's list can establish "none". */
+export function useChildMedications(childId: string): { medications: Medication[]; status: QueryStatus } {
+  const childQuery = useCurrentMedications(childId);
+  const persistedQuery = usePersistedMedications();
+  const { data = [], dataUpdatedAt } =
+    childQuery.dataUpdatedAt >= persistedQuery.dataUpdatedAt ? childQuery : persistedQuery;
+  const medications = useLocalMedicationState(
+    data.filter((medication) => medication.childId === childId),
+    dataUpdatedAt,
+  );
+  return { medications, status: childQuery.status };
 }
 
 /**
@@ -53,15 +97,14 @@ function findArrivalInstant(roster: Roster | undefined, childId: string): string
  */
 export function useScheduledMedications(): Medication[] {
   const { user } = useSession();
-  const { data: roster } = useRoster();
   const homeMedications = useHome().data?.medications.scheduledMedications ?? [];
   const cachedMedications = useCachedMedications() ?? [];
   const missingMedications = cachedMedications.filter(
     ({ id }) => !homeMedications.some((medication) => medication.id === id),
   );
-  const medications = [...homeMedications, ...missingMedications]
-    .filter(({ doseTimes }) => doseTimes.length > 0)
-    .map((medication) => ({ ...medication, arrivalAt: findArrivalInstant(roster, medication.childId) }))
-    .filter(({ arrivalAt }) => arrivalAt !== null);
+  const scheduledMedications = [...homeMedications, ...missingMedications].filter(
+    ({ doseTimes }) => doseTimes.length > 0,
+  );
+  const medications = useLocalMedicationState(scheduledMedications).filter(({ arrivalAt }) => arrivalAt !== null);
   return useStructuralSharing(isStaff(user) ? medications : []);
 }

@@ -3,6 +3,7 @@ import { useEffect, useState } from "react";
 import { useTranslation } from "react-i18next";
 import type { ScheduledReminder } from "../adapters/notificationAdapters";
 import { useHome } from "../api/home";
+import { useRechecks } from "../api/illnessReports";
 import { useScheduledMedications } from "../api/medications";
 import { useSession } from "../auth/useSession";
 import { useFormatters } from "../i18n/useFormatters";
@@ -16,14 +17,18 @@ interface ReminderTrigger extends Pick<ScheduledReminder, "id" | "dueAt" | "targ
   delayMs?: number;
 }
 
-/** Returns a trigger for each dose whose delay has not elapsed, and that is due after `lastAlertTimeMs`. */
+/** A trigger is needed when its delay has not elapsed, and it is due after `lastAlertTimeMs`. */
+function getTriggerStartTime(currentTime: Date, lastAlertTimeMs = 0): Date {
+  return new Date(Math.max(currentTime.getTime() - DOSE_REMINDER_DELAY_MS, lastAlertTimeMs));
+}
+
 function listDoseTriggers(
   medication: Medication,
   currentTime: Date,
   timezone: string,
-  lastAlertTimeMs = 0,
+  lastAlertTimeMs?: number,
 ): ReminderTrigger[] {
-  const startTime = new Date(Math.max(currentTime.getTime() - DOSE_REMINDER_DELAY_MS, lastAlertTimeMs));
+  const startTime = getTriggerStartTime(currentTime, lastAlertTimeMs);
   return listUpcomingDoseInstants(medication, startTime, timezone).map((dueAt) => ({
     id: `${medication.id}:${dueAt}`,
     dueAt,
@@ -32,16 +37,16 @@ function listDoseTriggers(
   }));
 }
 
-/** Returns, by medication id, the epoch milliseconds of the last server notification that this device displayed. */
+/** Returns, by medication or sick child id, the epoch milliseconds of the last server notification that this device displayed. */
 function useMedicationAlertTimes(): Record<string, number> {
   const { pushGateway } = useAdapters();
   const [alertTimesMs, setAlertTimesMs] = useState<Record<string, number>>({});
   useEffect(
     () =>
       pushGateway.onReceive(({ target, pushText, createdAt }) => {
-        if (pushText && target.screen === "MedicationRecord") {
-          const { medicationId } = target.params;
-          setAlertTimesMs((previousTimesMs) => ({ ...previousTimesMs, [medicationId]: Date.parse(createdAt) }));
+        if (pushText && (target.screen === "MedicationRecord" || target.screen === "Illness")) {
+          const recordId = target.screen === "Illness" ? target.params.childId : target.params.medicationId;
+          setAlertTimesMs((previousTimesMs) => ({ ...previousTimesMs, [recordId]: Date.parse(createdAt) }));
         }
       }),
     [pushGateway],
@@ -56,6 +61,7 @@ export function useReminderScheduling(): void {
   const { formatTime } = useFormatters();
   const { timezone } = useSession().facility;
   const medications = useScheduledMedications();
+  const rechecks = useRechecks();
   const alertTimesMs = useMedicationAlertTimes();
   const section = useHome().data?.notifications;
   const reminders = section?.reminders;
@@ -77,6 +83,14 @@ export function useReminderScheduling(): void {
       ...medications.flatMap((medication) =>
         listDoseTriggers(medication, currentTime, timezone, alertTimesMs[medication.id]),
       ),
+      ...rechecks
+        .filter(({ childId, dueAt }) => new Date(dueAt) > getTriggerStartTime(currentTime, alertTimesMs[childId]))
+        .map(({ id, childId, dueAt }): ReminderTrigger => ({
+          id,
+          dueAt,
+          delayMs: DOSE_REMINDER_DELAY_MS,
+          target: { screen: "Illness", params: { childId } },
+        })),
     ];
     for (const { id, dueAt, target, delayMs = 0 } of triggers) {
       // The reminder's text can hold health details, so it is not passed to the lock screen.
@@ -84,5 +98,17 @@ export function useReminderScheduling(): void {
       const triggerAt = new Date(Date.parse(dueAt) + delayMs).toISOString();
       void pushGateway.schedule({ id, dueAt: triggerAt, target, title, body: t("reminders.pushBody") });
     }
-  }, [pushGateway, clock, reminders, medications, alertTimesMs, timezone, permission, isEnabled, t, formatTime]);
+  }, [
+    pushGateway,
+    clock,
+    reminders,
+    medications,
+    rechecks,
+    alertTimesMs,
+    timezone,
+    permission,
+    isEnabled,
+    t,
+    formatTime,
+  ]);
 }

@@ -1,6 +1,7 @@
 import type { ReactElement } from "react";
 import { useChildren } from "../api/children";
 import { useGrids } from "../api/development";
+import { useMedicationGivers } from "../api/doses";
 import { useLogbookOverview, useLogbookTemplate } from "../api/logbook/queries";
 import { useTaggingOptions } from "../api/media";
 import { usePersistedMedications } from "../api/medications";
@@ -18,6 +19,7 @@ export function StaffQueryPrefetcher(): ReactElement | null {
   useAccidentWitnesses();
   useChildren();
   usePersistedMedications();
+  useMedicationGivers();
   useGrids();
   useLogbookTemplate();
   useTaggingOptions();

@@ -145,6 +145,9 @@ export type AppParamList = {
   // medications
   DoseRegister: { childId?: string } | undefined;
   DoseRegisterForm: { childId?: string } | undefined;
+  GiverSignature: undefined;
+  Illness: { childId: string };
+  IllnessForm: { childId?: string; reportId?: string } | undefined;
   MedicationForm: { childId?: string; medicationId?: string } | undefined;
   MedicationList: { childId?: string } | undefined;
   MedicationRecord: { medicationId: string };

@@ -1,33 +1,60 @@
-import { isDoseBackdated, type Child, type MedicationDose } from "@nidelle/contracts";
+import { isDoseBackdated, type Child, type MedicationDose, type SignatureStrokes } from "@nidelle/contracts";
 import { MEDICATION_TEXTS } from "../../locales/medications/medicationTexts";
 import type { PdfBlock } from "../blocks";
 import { buildChildBlocks } from "../paperwork/paperworkBlocks";
 import { createPdfFormatters, type PdfContent, type PdfContext } from "../pdfContent";
+import type { PdfTableCell } from "../table";
+
+interface SignedDose extends MedicationDose {
+  signedName: string | null;
+  signatureId: number | null;
+}
 
 export interface DoseRegister {
   /** Null for the register of the whole facility. */
   child: Child | null;
   from: string;
   to: string;
-  doses: MedicationDose[];
+  doses: SignedDose[];
+  signatures: { id: number; strokes: SignatureStrokes | null }[];
 }
 
-function buildDoseRow(context: PdfContext, dose: MedicationDose): string[] {
+function buildDoseRow(context: PdfContext, dose: SignedDose, signatures: DoseRegister["signatures"]): PdfTableCell[] {
   const texts = MEDICATION_TEXTS[context.facility.language];
   const { formatDateTime } = createPdfFormatters(context);
   const { cancelledAt, cancelledByUserName, cancellationReason } = dose;
-  const remarks = dose.note ? [dose.note] : [];
+  const remarks = [
+    dose.missedReason && texts.missedReasons[dose.missedReason],
+    dose.note,
+    ...dose.warnings.map((warning) => texts.warnings[warning]),
+  ].filter(Boolean);
   if (isDoseBackdated(dose)) {
     remarks.push(texts.formatRecording(formatDateTime(dose.recordedAt)));
   }
   if (cancelledAt && cancelledByUserName && cancellationReason) {
     remarks.push(texts.formatCancellation(cancelledByUserName, formatDateTime(cancelledAt), cancellationReason));
   }
-  const doseText = cancelledAt ? `${texts.cancelled} · ${dose.dose}` : dose.dose;
-  return [formatDateTime(dose.at), dose.childName, dose.name, doseText, dose.byUserName, remarks.join("\n")];
+  const doseText = [cancelledAt && texts.cancelled, dose.kind === "missed" && texts.missed, dose.dose]
+    .filter(Boolean)
+    .join(" · ");
+  const strokes = signatures.find(({ id }) => id === dose.signatureId)?.strokes;
+  const typedSignature = dose.signedName ? texts.formatTypedSignature(dose.signedName) : "";
+  return [
+    formatDateTime(dose.at),
+    dose.childName,
+    dose.name,
+    doseText,
+    dose.authorizedByName ?? "",
+    dose.kind === "given" ? (dose.byUserName ?? "") : "",
+    strokes ? { strokes } : typedSignature,
+    remarks.join("\n"),
+  ];
 }
 
-export function buildDoseRegisterPdfContent(context: PdfContext, { child, from, to, doses }: DoseRegister): PdfContent {
+export function buildDoseRegisterPdfContent(
+  context: PdfContext,
+  { child, from, to, doses, signatures }: DoseRegister,
+): PdfContent {
   const texts = MEDICATION_TEXTS[context.facility.language];
   const { formatDate } = createPdfFormatters(context);
   const table: PdfBlock = {
@@ -37,10 +64,12 @@ export function buildDoseRegisterPdfContent(context: PdfContext, { child, from, 
       { header: texts.child },
       { header: texts.medication, weight: 1.5 },
       { header: texts.dose },
+      { header: texts.parent },
       { header: texts.givenBy },
+      { header: texts.signature, weight: 1.3 },
       { header: texts.remarks, weight: 1.5 },
     ],
-    rows: doses.map((dose) => buildDoseRow(context, dose)),
+    rows: doses.map((dose) => buildDoseRow(context, dose, signatures)),
   };
   return {
     title: texts.registerTitle,

@@ -5,6 +5,7 @@ import sql, { type Sql } from "sql-template-tag";
  *
  * - `refused` when any response is a refusal or a withdrawal;
  * - otherwise `expired` after `expires_at`, or once archived;
+ * - otherwise `pending` while its medication has a hold;
  * - otherwise `signed` when a current guardian has signed. In France, a photo authorization needs every one of them;
  * - otherwise `pending`.
  */
@@ -17,6 +18,9 @@ export function selectAuthorizationsWithStatus(date: string): Sql {
           WHERE authorization_id = authorizations.id AND decision <> 'signed') THEN 'refused'
         WHEN authorizations.expires_at < ${date}::date OR authorizations.archived_at IS NOT NULL THEN 'expired'
         WHEN signers.signed_count = 0 THEN 'pending'
+        WHEN authorizations.kind = 'medication' AND EXISTS (
+          SELECT FROM medications JOIN medication_holds ON medication_id = medications.id
+          WHERE medications.authorization_id = authorizations.id AND released_at IS NULL) THEN 'pending'
         WHEN facilities.region = 'eu' AND authorizations.kind = 'photo'
           AND signers.signed_count < signers.guardian_count THEN 'pending'
         ELSE 'signed'

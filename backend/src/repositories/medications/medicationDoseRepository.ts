@@ -1,87 +1,121 @@
-import type { CreateDoseRegisterInput, DoseQuery, MedicationDose, Page } from "@nidelle/contracts";
+import type {
+  CreateDoseRegisterInput,
+  DoseQuery,
+  Medication,
+  MedicationDose,
+  Page,
+  RelatedDose,
+} from "@nidelle/contracts";
 import sql, { empty, type Sql } from "sql-template-tag";
 import type { DatabaseClient } from "../../db/databaseClient";
 import { queryPage } from "../../db/pagination";
 import { selectAccessibleChildIds, type AccessScope } from "../children/accessRepository";
 
-export interface ConflictingDose extends Pick<MedicationDose, "id" | "at" | "byUserName"> {
-  date: string;
-  nextAllowedAt: string;
+export interface NewDose extends Pick<
+  MedicationDose,
+  "id" | "medicationId" | "kind" | "at" | "note" | "warnings" | "missedReason" | "byUserId" | "authorizedByName"
+> {
+  terms: Pick<Medication, "name" | "dose" | "ingredientKeys" | "minIntervalMinutes">;
 }
 
-type NewDose = Pick<MedicationDose, "medicationId" | "at" | "note" | "byUserId"> & { date: string; recordedAt: Date };
+export interface RegisterDose extends MedicationDose {
+  signedName: string | null;
+  signatureId: number | null;
+}
 
 /**
- * Selects the doses that count for the outer query's row of `medications`: the child's uncancelled doses that were
- * recorded under its name, or whose medication has its name now. `min_interval` is the longer of the interval at the
- * time of the dose and the current one, so that neither an edit nor a new record shortens an interval in progress.
+ * Selects the RelatedDose rows of the outer query's row of `medications`: the child's uncancelled doses that had one
+ * of its ingredients when they were recorded, or whose medication has one now.
  */
 export const SELECT_RELATED_DOSES = sql`
-  SELECT doses.id, doses.at, doses.date, (SELECT name FROM users WHERE id = doses.by_user_id) AS by_user_name,
-    make_interval(mins => greatest(doses.min_interval_minutes, medications.min_interval_minutes)) AS min_interval
+  SELECT doses.id, doses.kind, doses.at, (SELECT name FROM users WHERE id = doses.by_user_id) AS by_user_name,
+    greatest(doses.min_interval_minutes, medications.min_interval_minutes) AS min_interval_minutes,
+    sources.id = medications.id OR (sources.stopped_at IS NOT NULL AND sources.dose_times <> '{}') AS is_same_treatment
   FROM medication_doses AS doses
-  JOIN medications AS dose_medications ON dose_medications.id = doses.medication_id
+  JOIN medications AS sources ON sources.id = doses.medication_id
   WHERE doses.child_id = medications.child_id AND doses.cancelled_at IS NULL
-    AND medications.normalized_name IN (doses.normalized_name, dose_medications.normalized_name)`;
+    AND (sources.id = medications.id OR medications.ingredient_keys && (doses.ingredient_keys || sources.ingredient_keys))`;
 
-function selectAccessibleDoses(scope: AccessScope, childId?: string | null): Sql {
+function selectDoses(extraColumns: Sql = empty): Sql {
   return sql`
     SELECT doses.id, doses.medication_id, doses.child_id, children.full_name AS child_name,
-      doses.name, doses.dose, doses.at, doses.note, doses.by_user_id, authors.name AS by_user_name, doses.recorded_at,
-      doses.cancelled_at, cancellers.name AS cancelled_by_user_name, doses.cancellation_reason
+      doses.kind, doses.name, doses.dose, doses.at, doses.note, doses.warnings, doses.missed_reason, doses.by_user_id,
+      authors.name AS by_user_name, doses.authorized_by_name, doses.recorded_at, doses.cancelled_at,
+      cancellers.name AS cancelled_by_user_name, doses.cancellation_reason ${extraColumns}
     FROM medication_doses AS doses
     JOIN children ON children.id = doses.child_id
-    JOIN users AS authors ON authors.id = doses.by_user_id
-    LEFT JOIN users AS cancellers ON cancellers.id = doses.cancelled_by_user_id
-    WHERE doses.facility_id = ${scope.actor.facilityId} AND doses.child_id IN (${selectAccessibleChildIds(scope)})
-      ${childId ? sql`AND doses.child_id = ${childId}` : empty}`;
+    LEFT JOIN users AS authors ON authors.id = doses.by_user_id
+    LEFT JOIN users AS cancellers ON cancellers.id = doses.cancelled_by_user_id`;
+}
+
+function buildAccessCondition(scope: AccessScope, childId?: string | null): Sql {
+  return sql`doses.facility_id = ${scope.actor.facilityId} AND doses.child_id IN (${selectAccessibleChildIds(scope)})
+    ${childId ? sql`AND doses.child_id = ${childId}` : empty}`;
 }
 
 export function listDoses(db: DatabaseClient, scope: AccessScope, query: DoseQuery): Promise<Page<MedicationDose>> {
   const selection = sql`
-    ${selectAccessibleDoses(scope, query.childId)}
-    ${query.medicationId ? sql`AND doses.medication_id = ${query.medicationId}` : empty}`;
+    ${selectDoses()} WHERE ${buildAccessCondition(scope, query.childId)}
+    ${query.medicationId ? sql`AND doses.medication_id = ${query.medicationId}` : empty}
+    ${query.filter === "all" ? empty : sql`AND doses.kind = 'given'`}`;
   return queryPage(db, selection, { column: "at", direction: "DESC" }, query);
 }
 
+/** Omits the home doses, which the facility did not give. */
 export function listRegisterDoses(
   db: DatabaseClient,
   scope: AccessScope,
   { childId, from, to }: CreateDoseRegisterInput,
   limit: number,
-): Promise<MedicationDose[]> {
+): Promise<RegisterDose[]> {
   return db.queryRows(sql`
-    ${selectAccessibleDoses(scope, childId)} AND doses.date BETWEEN ${from} AND ${to}
+    ${selectDoses(sql`, doses.signed_name, doses.signature_id`)}
+    WHERE ${buildAccessCondition(scope, childId)} AND doses.kind <> 'home' AND doses.date BETWEEN ${from} AND ${to}
     ORDER BY doses.at, doses.recorded_at, doses.id LIMIT ${limit}`);
 }
 
 export function findDose(db: DatabaseClient, scope: AccessScope, doseId: string): Promise<MedicationDose | null> {
-  return db.queryOptionalRow(sql`${selectAccessibleDoses(scope)} AND doses.id = ${doseId}`);
+  return db.queryOptionalRow(sql`${selectDoses()} WHERE ${buildAccessCondition(scope)} AND doses.id = ${doseId}`);
 }
 
-/** Returns the latest dose that is less than the minimum interval before or after `at`. */
-export function findConflictingDose(
+export function getDose(db: DatabaseClient, doseId: string): Promise<MedicationDose> {
+  return db.queryRow(sql`${selectDoses()} WHERE doses.id = ${doseId}`);
+}
+
+/** Oldest first. */
+export function listRelatedDoses(
   db: DatabaseClient,
   medicationId: string,
-  at: string,
-): Promise<ConflictingDose | null> {
-  return db.queryOptionalRow(sql`
-    SELECT doses.id, doses.at, doses.date, doses.by_user_name, doses.at + doses.min_interval AS next_allowed_at
-    FROM medications CROSS JOIN LATERAL (${SELECT_RELATED_DOSES}) AS doses
+  from: string,
+  to: string,
+): Promise<RelatedDose[]> {
+  return db.queryRows(sql`
+    SELECT related_doses.*
+    FROM medications CROSS JOIN LATERAL (${SELECT_RELATED_DOSES} AND doses.date BETWEEN ${from} AND ${to}) AS related_doses
     WHERE medications.id = ${medicationId}
-      AND doses.at - doses.min_interval < ${at} AND doses.at + doses.min_interval > ${at}
-    ORDER BY doses.at DESC LIMIT 1`);
+    ORDER BY related_doses.at`);
 }
 
-export async function insertDose(db: DatabaseClient, input: NewDose): Promise<string> {
-  const { id } = await db.queryRow<{ id: string }>(sql`
-    INSERT INTO medication_doses (facility_id, child_id, medication_id, name, normalized_name, dose,
-      min_interval_minutes, at, date, note, by_user_id, recorded_at)
-    SELECT facility_id, child_id, id, name, normalized_name, dose, min_interval_minutes,
-      ${input.at}, ${input.date}, ${input.note}, ${input.byUserId}, ${input.recordedAt}
-    FROM medications WHERE id = ${input.medicationId}
+/** Returns false when the id is in use. A given dose carries its author's current name and signature. */
+export async function insertDose(
+  db: DatabaseClient,
+  { terms, ...dose }: NewDose,
+  date: string,
+  recordedAt: Date,
+): Promise<boolean> {
+  const signerId = dose.kind === "given" ? dose.byUserId : null;
+  const row = await db.queryOptionalRow(sql`
+    INSERT INTO medication_doses (id, facility_id, child_id, medication_id, kind, name, ingredient_keys, dose,
+      min_interval_minutes, at, date, note, warnings, missed_reason, by_user_id, authorized_by_name, recorded_at,
+      signed_name, signature_id)
+    SELECT ${dose.id}, facility_id, child_id, id, ${dose.kind}, ${terms.name}, ${terms.ingredientKeys}, ${terms.dose},
+      ${terms.minIntervalMinutes}, ${dose.at}, ${date}, ${dose.note}, ${dose.warnings}, ${dose.missedReason},
+      ${dose.byUserId}, ${dose.authorizedByName}, ${recordedAt}, (SELECT name FROM users WHERE id = ${signerId}),
+      (SELECT max(id) FROM giver_signatures WHERE user_id = ${signerId})
+    FROM medications WHERE id = ${dose.medicationId}
+    ON CONFLICT (id) DO NOTHING
     RETURNING id`);
-  return id;
+  return row !== null;
 }
 
 export async function cancelDose(
@@ -93,4 +127,16 @@ export async function cancelDose(
     UPDATE medication_doses
     SET cancelled_at = ${at}, cancelled_by_user_id = ${byUserId}, cancellation_reason = ${reason}
     WHERE id = ${doseId}`);
+}
+
+/** Deletes the missed doses that the server recorded at `instants`, and returns them. */
+export function deleteUnexplainedDoses(
+  db: DatabaseClient,
+  medicationId: string,
+  instants: string[],
+): Promise<{ id: string }[]> {
+  return db.queryRows(sql`
+    DELETE FROM medication_doses
+    WHERE medication_id = ${medicationId} AND at = ANY(${instants}::timestamptz[]) AND missed_reason = 'not_recorded'
+    RETURNING id`);
 }

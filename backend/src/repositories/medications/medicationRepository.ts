@@ -1,52 +1,127 @@
 import {
-  normalizeText,
-  type CreateMedicationInput,
+  addDays,
+  MAX_DOSE_BACKDATE_DAYS,
+  RENEWAL_REMINDER_DAYS,
+  WEIGHT_VALIDITY_MONTHS,
   type Medication,
-  type MedicationFields,
   type MedicationQuery,
+  type MedicationTerms,
   type Page,
 } from "@nidelle/contracts";
 import sql, { empty, type Sql } from "sql-template-tag";
 import type { DatabaseClient } from "../../db/databaseClient";
+import { formatJsonInstant } from "../../db/jsonValues";
 import { queryPage } from "../../db/pagination";
-import { buildAccessibleRowCondition, type AccessScope } from "../children/accessRepository";
+import {
+  buildAccessibleRowCondition,
+  buildUnfinishedEnrollmentCondition,
+  type AccessScope,
+} from "../children/accessRepository";
 import { selectAuthorizationsWithStatus } from "../documents/authorizationStatusRepository";
 import { SELECT_RELATED_DOSES } from "./medicationDoseRepository";
 
-function selectMedications(today: string): Sql {
+export type MedicationValues = MedicationTerms &
+  Pick<Medication, "activeIngredient" | "ingredientKeys" | "weightConfirmedOn" | "prescriptionMediaId">;
+
+/** With a change of UTC offset, 24 hours can span three dates. */
+const RECENT_DOSE_DAYS = 2;
+
+const WEIGHT_DUE_ON = sql`(medications.weight_confirmed_on + make_interval(months => ${WEIGHT_VALIDITY_MONTHS}))::date`;
+
+const IS_HELD = sql`EXISTS (SELECT FROM medication_holds WHERE medication_id = medications.id AND released_at IS NULL)`;
+
+const HOLDS = sql`ARRAY(
+  SELECT json_build_object('id', id, 'guardianId', guardian_id, 'decision', decision, 'releaseReason', release_reason,
+    'guardianName', (SELECT name FROM users WHERE id = guardian_id),
+    'releasedByUserName', (SELECT name FROM users WHERE id = released_by_user_id),
+    'at', ${formatJsonInstant(sql`at`)}, 'releasedAt', ${formatJsonInstant(sql`released_at`)})
+  FROM medication_holds WHERE medication_id = medications.id ORDER BY at, released_at)`;
+
+function buildPastPeriods(today: string): Sql {
+  // The extra day covers the facility's UTC offset.
+  return sql`ARRAY(
+    SELECT json_build_object('version', version, 'name', name, 'dose', dose, 'endDate', end_date,
+      'startAt', ${formatJsonInstant(sql`start_at`)}, 'endAt', ${formatJsonInstant(sql`end_at`)})
+    FROM medication_periods
+    WHERE medication_id = medications.id AND end_at >= ${addDays(today, -MAX_DOSE_BACKDATE_DAYS - 1)}
+    ORDER BY end_at, version)`;
+}
+
+function buildRecentDoses(date: string): Sql {
+  return sql`ARRAY(
+    SELECT json_build_object('id', id, 'kind', kind, 'at', ${formatJsonInstant(sql`at`)}, 'byUserName', by_user_name,
+      'minIntervalMinutes', min_interval_minutes, 'isSameTreatment', is_same_treatment)
+    FROM (${SELECT_RELATED_DOSES} AND doses.date BETWEEN ${addDays(date, -RECENT_DOSE_DAYS)} AND ${date}) AS recent_doses
+    ORDER BY at, id)`;
+}
+
+function buildRenewalCondition(today: string): Sql {
+  return sql`(medications.is_rescue AND medications.stopped_at IS NULL AND medications.dose_times = '{}'
+    AND medications.end_date <= ${addDays(today, RENEWAL_REMINDER_DAYS[0])}
+    AND EXISTS (
+      SELECT FROM enrollments WHERE child_id = medications.child_id AND ${buildUnfinishedEnrollmentCondition(today)})
+    AND NOT EXISTS (
+      SELECT FROM medications AS renewals
+      WHERE renewals.child_id = medications.child_id AND renewals.ingredient_keys && medications.ingredient_keys
+        AND renewals.stopped_at IS NULL AND renewals.dose_times = '{}' AND renewals.end_date > medications.end_date
+        AND renewals.start_date <= greatest(medications.end_date + 1, ${today}::date)))`;
+}
+
+export function selectMedications(today: string): Sql {
   return sql`
     SELECT medications.id, medications.child_id, children.full_name AS child_name,
-      medications.name, medications.dose, medications.schedule, medications.dose_times,
-      medications.min_interval_minutes, medications.start_date, medications.end_date,
+      medications.name, medications.active_ingredient, medications.ingredient_keys, medications.dose,
+      medications.schedule, medications.dose_times, medications.min_interval_minutes, medications.max_daily_dose_count,
+      medications.is_rescue, medications.start_date, medications.end_date, medications.weight_kg,
+      medications.weight_confirmed_on, ${WEIGHT_DUE_ON} AS weight_due_on,
       medications.prescription_media_id, medications.version, medications.stopped_at, medications.authorization_id,
       authorizations.status AS authorization_status, authorizations.document_id,
-      (SELECT min(responded_at) FROM authorization_responses
-        WHERE authorization_id = authorizations.id AND decision = 'signed') AS signed_at,
+      signature.signed_at, signature.signed_by_user_name, ${HOLDS} AS holds, ${buildPastPeriods(today)} AS past_periods,
+      ${buildRenewalCondition(today)} AS needs_renewal,
       (SELECT max(at) FROM open_visits JOIN attendance_events USING (child_id, date)
         WHERE child_id = medications.child_id AND date = ${today} AND type = 'arrival' AND superseded_at IS NULL
       ) AS arrival_at,
       last_dose.at AS last_dose_at, last_dose.by_user_name AS last_dose_by_user_name,
-      last_dose.at + last_dose.min_interval AS next_allowed_at,
-      (SELECT count(*) FROM (${SELECT_RELATED_DOSES}) AS doses WHERE doses.date = last_dose.date) AS last_date_dose_count
+      last_dose.at + make_interval(mins => last_dose.min_interval_minutes) AS next_allowed_at,
+      ${buildRecentDoses(today)} AS recent_doses
     FROM medications
     JOIN children ON children.id = medications.child_id
     JOIN (${selectAuthorizationsWithStatus(today)}) AS authorizations
       ON authorizations.id = medications.authorization_id
-    LEFT JOIN LATERAL (${SELECT_RELATED_DOSES} ORDER BY at DESC LIMIT 1) AS last_dose ON true`;
+    LEFT JOIN LATERAL (
+      SELECT users.name AS signed_by_user_name,
+        greatest(responded_at, (SELECT max(released_at) FROM medication_holds WHERE medication_id = medications.id))
+          AS signed_at
+      FROM authorization_responses JOIN guardianships USING (user_id) JOIN users ON users.id = user_id
+      WHERE authorization_id = authorizations.id AND guardianships.child_id = medications.child_id
+        AND authorizations.status <> 'refused' AND authorizations.archived_at IS NULL AND NOT ${IS_HELD}
+      ORDER BY responded_at, users.name LIMIT 1) AS signature ON true
+    LEFT JOIN LATERAL (
+      ${SELECT_RELATED_DOSES} AND doses.kind <> 'missed' ORDER BY doses.at DESC LIMIT 1) AS last_dose ON true`;
 }
 
 function buildAccessCondition(scope: AccessScope): Sql {
   return buildAccessibleRowCondition(scope, sql`medications`);
 }
 
-function buildCurrentCondition(today: string): Sql {
-  return sql`(medications.stopped_at IS NULL AND medications.end_date >= ${today})`;
+function buildUnfinishedCondition(date: string): Sql {
+  return sql`(medications.stopped_at IS NULL AND medications.end_date >= ${date})`;
 }
 
-/** True for a current medication with dose times whose child is present. */
-function buildScheduledCondition(today: string): Sql {
-  return sql`${buildCurrentCondition(today)} AND medications.dose_times <> '{}'
-    AND EXISTS (SELECT FROM open_visits WHERE child_id = medications.child_id AND date = ${today})`;
+function buildCurrentCondition(today: string): Sql {
+  return sql`(${buildUnfinishedCondition(today)} OR ${buildRenewalCondition(today)})`;
+}
+
+/** True for a medication with dose times on `date`, whose child has attended on that date. */
+function buildScheduledCondition(date: string): Sql {
+  return sql`(${buildUnfinishedCondition(date)} AND medications.dose_times <> '{}'
+    AND EXISTS (SELECT FROM attendance_events WHERE child_id = medications.child_id AND date = ${date}))`;
+}
+
+function buildFlaggedCondition(today: string): Sql {
+  return sql`(${buildRenewalCondition(today)}
+    OR (${buildUnfinishedCondition(today)} AND (${WEIGHT_DUE_ON} <= ${today} OR ${IS_HELD}) AND EXISTS (
+      SELECT FROM enrollments WHERE child_id = medications.child_id AND ${buildUnfinishedEnrollmentCondition(today)})))`;
 }
 
 export function listMedications(
@@ -63,20 +138,30 @@ export function listMedications(
   return queryPage(db, selection, { column: "end_date", direction: "DESC" }, query);
 }
 
-export function listScheduledMedications(db: DatabaseClient, scope: AccessScope): Promise<Medication[]> {
+export function listHomeMedications(db: DatabaseClient, scope: AccessScope): Promise<Medication[]> {
   return db.queryRows(sql`
     ${selectMedications(scope.today)}
-    WHERE ${buildAccessCondition(scope)} AND ${buildScheduledCondition(scope.today)}
+    WHERE ${buildAccessCondition(scope)}
+      AND (${buildScheduledCondition(scope.today)} OR ${buildFlaggedCondition(scope.today)})
     ORDER BY medications.dose_times, medications.id`);
 }
 
 export function listFacilityScheduledMedications(
   db: DatabaseClient,
   facilityId: string,
+  date: string,
+): Promise<Medication[]> {
+  return db.queryRows(sql`
+    ${selectMedications(date)} WHERE medications.facility_id = ${facilityId} AND ${buildScheduledCondition(date)}`);
+}
+
+export function listFacilityFlaggedMedications(
+  db: DatabaseClient,
+  facilityId: string,
   today: string,
 ): Promise<Medication[]> {
   return db.queryRows(sql`
-    ${selectMedications(today)} WHERE medications.facility_id = ${facilityId} AND ${buildScheduledCondition(today)}`);
+    ${selectMedications(today)} WHERE medications.facility_id = ${facilityId} AND ${buildFlaggedCondition(today)}`);
 }
 
 export function findMedication(
@@ -88,35 +173,58 @@ export function findMedication(
     ${selectMedications(scope.today)} WHERE medications.id = ${medicationId} AND ${buildAccessCondition(scope)}`);
 }
 
-export function getMedication(db: DatabaseClient, medicationId: string, today: string): Promise<Medication> {
-  return db.queryRow(sql`${selectMedications(today)} WHERE medications.id = ${medicationId}`);
+/** `authorizationStatus`, `arrivalAt` and `recentDoses` are those of `date`. */
+export function getMedication(db: DatabaseClient, medicationId: string, date: string): Promise<Medication> {
+  return db.queryRow(sql`${selectMedications(date)} WHERE medications.id = ${medicationId}`);
+}
+
+export function findMedicationOfAuthorization(
+  db: DatabaseClient,
+  authorizationId: string,
+  today: string,
+): Promise<Medication | null> {
+  return db.queryOptionalRow(sql`${selectMedications(today)} WHERE medications.authorization_id = ${authorizationId}`);
 }
 
 export async function insertMedication(
   db: DatabaseClient,
   facilityId: string,
-  input: CreateMedicationInput & Pick<Medication, "id" | "authorizationId">,
+  input: MedicationValues & Pick<Medication, "id" | "childId" | "authorizationId">,
 ): Promise<void> {
   await db.executeStatement(sql`
-    INSERT INTO medications (id, facility_id, child_id, authorization_id, name, normalized_name, dose, schedule,
-      dose_times, min_interval_minutes, start_date, end_date, prescription_media_id)
+    INSERT INTO medications (id, facility_id, child_id, authorization_id, name, active_ingredient, ingredient_keys, dose,
+      schedule, dose_times, min_interval_minutes, max_daily_dose_count, is_rescue, weight_kg, weight_confirmed_on,
+      start_date, end_date, prescription_media_id)
     VALUES (${input.id}, ${facilityId}, ${input.childId}, ${input.authorizationId}, ${input.name},
-      ${normalizeText(input.name)}, ${input.dose}, ${input.schedule}, ${input.doseTimes}, ${input.minIntervalMinutes},
-      ${input.startDate}, ${input.endDate}, ${input.prescriptionMediaId})`);
+      ${input.activeIngredient}, ${input.ingredientKeys}, ${input.dose}, ${input.schedule}, ${input.doseTimes},
+      ${input.minIntervalMinutes}, ${input.maxDailyDoseCount}, ${input.isRescue}, ${input.weightKg},
+      ${input.weightConfirmedOn}, ${input.startDate}, ${input.endDate}, ${input.prescriptionMediaId})`);
 }
 
 export async function updateMedication(
   db: DatabaseClient,
   medicationId: string,
-  input: MedicationFields & Pick<Medication, "authorizationId">,
+  input: MedicationValues & Pick<Medication, "authorizationId">,
 ): Promise<void> {
   await db.executeStatement(sql`
     UPDATE medications
-    SET authorization_id = ${input.authorizationId}, name = ${input.name},
-      normalized_name = ${normalizeText(input.name)}, dose = ${input.dose}, schedule = ${input.schedule},
+    SET authorization_id = ${input.authorizationId}, name = ${input.name}, active_ingredient = ${input.activeIngredient},
+      ingredient_keys = ${input.ingredientKeys}, dose = ${input.dose}, schedule = ${input.schedule},
       dose_times = ${input.doseTimes}, min_interval_minutes = ${input.minIntervalMinutes},
-      start_date = ${input.startDate}, end_date = ${input.endDate},
+      max_daily_dose_count = ${input.maxDailyDoseCount}, is_rescue = ${input.isRescue}, weight_kg = ${input.weightKg},
+      weight_confirmed_on = ${input.weightConfirmedOn}, start_date = ${input.startDate}, end_date = ${input.endDate},
       prescription_media_id = ${input.prescriptionMediaId}, version = version + 1
+    WHERE id = ${medicationId}`);
+}
+
+export async function confirmWeight(
+  db: DatabaseClient,
+  medicationId: string,
+  weightKg: number,
+  today: string,
+): Promise<void> {
+  await db.executeStatement(sql`
+    UPDATE medications SET weight_kg = ${weightKg}, weight_confirmed_on = ${today}, version = version + 1
     WHERE id = ${medicationId}`);
 }
 

@@ -115,6 +115,7 @@ export function minimizeRetainedRows(db: DatabaseClient, childId: string, erased
     // The dates of an approved absence determine the marks of an attendance sheet.
     sql`DELETE FROM absences WHERE child_id = ${childId} AND status <> 'approved'`,
     sql`UPDATE absences SET kind = 'other', note = '' WHERE child_id = ${childId}`,
+    sql`DELETE FROM medication_doses WHERE child_id = ${childId} AND kind = 'home'`,
     // A dose of the register needs its medication, and the authorization under which it was given.
     sql`
       DELETE FROM medications

@@ -1,5 +1,7 @@
 import type { AuditActionOf, Authorization, AuthorizationDecision } from "@nidelle/contracts";
 import * as authorizationRepository from "../../repositories/documents/authorizationRepository";
+import { insertAuthorizedPeriod } from "../../repositories/medications/medicationPeriodRepository";
+import { applyGuardianDecision } from "../medications/medicationHoldService";
 import { recordAuditEvent } from "../privacy/auditService";
 import { closeDocument } from "./documentService";
 import { publishResourceChange } from "../operations/realtimeService";
@@ -23,14 +25,18 @@ export async function recordAuthorizationDecision(
   documentId: string,
   decision: AuthorizationDecision,
 ): Promise<void> {
-  const { db, actor, clock } = context;
+  const { db, actor, clock, today } = context;
   const authorization = await authorizationRepository.findAuthorizationOfDocument(db, documentId);
   if (!authorization) {
     return;
   }
-  await authorizationRepository.upsertResponse(db, authorization.id, actor, decision, clock.getCurrentTime());
   if (decision !== "signed") {
+    await insertAuthorizedPeriod(db, authorization.id, clock.getCurrentTime(), today);
     await closeDocument(context, documentId, "revoked");
+  }
+  await authorizationRepository.upsertResponse(db, authorization.id, actor, decision, clock.getCurrentTime());
+  if (authorization.kind === "medication") {
+    await applyGuardianDecision(context, authorization.id, decision);
   }
   await recordAuthorizationChange(context, `authorization.${decision}`, authorization);
 }

@@ -4,6 +4,7 @@ import { buildDoseRegisterPdfContent } from "../../pdf/medications/doseRegisterP
 import { lockChildForWrite } from "../../policies/childPolicy";
 import * as childRepository from "../../repositories/children/childRepository";
 import * as doseRepository from "../../repositories/medications/medicationDoseRepository";
+import * as giverRepository from "../../repositories/medications/medicationGiverRepository";
 import { getDocument } from "../documents/documentReadService";
 import { createDocument } from "../documents/documentService";
 import type { ServiceContext } from "../serviceContext";
@@ -23,7 +24,11 @@ export async function createDoseRegister(context: ServiceContext, input: CreateD
   }
 
   const child = childId ? await childRepository.getChild(db, childId, today) : null;
-  const register = { child, from, to, doses };
+  const signatures = await giverRepository.listSignatures(
+    db,
+    doses.flatMap(({ signatureId }) => signatureId ?? []),
+  );
+  const register = { child, from, to, doses, signatures };
   const { title, subtitle } = buildDoseRegisterPdfContent(context, { ...register, doses: [] });
   const documentId = await createDocument(context, {
     ownerType: childId ? "child" : "facility",

@@ -2,9 +2,9 @@ import { getMedicationStatus, type Medication } from "@nidelle/contracts";
 import { buildDoseReminderText } from "../../locales/medications/medicationNotifications";
 import * as childRepository from "../../repositories/children/childRepository";
 import * as medicationRepository from "../../repositories/medications/medicationRepository";
-import { buildMedicationTarget, getDoseReminderKey } from "./medicationService";
-import { sendNotification } from "../notifications/notificationService";
 import { runInTransaction, type FacilityContext } from "../serviceContext";
+import { getReminderKey, sendMedicationNotification } from "./medicationNotificationService";
+import { recordLapsedDoses } from "./missedDoseService";
 
 function getDueTime({ clock, facility }: FacilityContext, medication: Medication): string | null {
   const status = getMedicationStatus(medication, clock.getCurrentTime(), facility.timezone);
@@ -19,21 +19,21 @@ async function sendDoseReminder(context: FacilityContext, { id, childId }: Medic
   if (!dueTime) {
     return;
   }
-  await sendNotification(context, {
+  const collapseKey = getReminderKey("dose-due", id);
+  await sendMedicationNotification(context, medication, {
     recipients: "staff",
-    childId,
-    category: "health",
     buildText: (locale) => buildDoseReminderText(locale, medication, dueTime),
-    target: buildMedicationTarget(id),
-    collapseKey: getDoseReminderKey(id),
-    deduplicationKey: `${getDoseReminderKey(id)}:${context.today}:${dueTime}`,
+    collapseKey,
+    deduplicationKey: `${collapseKey}:${context.today}:${dueTime}`,
   });
 }
 
-/** Notifies the child's staff once for each scheduled dose that is due. */
+/** Records the doses that have lapsed, then notifies the child's staff once for each dose that is due. */
 export async function sendDoseReminders(context: FacilityContext): Promise<void> {
   const { db, facility, today } = context;
-  for (const medication of await medicationRepository.listFacilityScheduledMedications(db, facility.id, today)) {
+  const medications = await medicationRepository.listFacilityScheduledMedications(db, facility.id, today);
+  await recordLapsedDoses(context, medications, today);
+  for (const medication of medications) {
     if (getDueTime(context, medication)) {
       await runInTransaction(context, (transactionContext) => sendDoseReminder(transactionContext, medication));
     }

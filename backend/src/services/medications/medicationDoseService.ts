@@ -1,24 +1,30 @@
 import {
-  addDays,
   getLocalDate,
-  MAX_DOSE_BACKDATE_DAYS,
+  truncateToMinute,
   type CancelDoseInput,
   type CreateDoseInput,
+  type CreateHomeDoseInput,
   type DoseQuery,
-  type Medication,
   type MedicationDose,
   type Page,
 } from "@nidelle/contracts";
 import { assertFound, DomainError } from "../../domainError";
-import { buildDoseChangeText, type DoseChangeKind } from "../../locales/medications/medicationNotifications";
+import { buildDoseConflictText } from "../../locales/medications/medicationNotifications";
 import { lockRecordForWrite } from "../../policies/childPolicy";
+import { filterByPresence } from "../../repositories/medications/dosePresenceRepository";
 import * as doseRepository from "../../repositories/medications/medicationDoseRepository";
-import * as medicationRepository from "../../repositories/medications/medicationRepository";
-import { recordAuditEvent } from "../privacy/auditService";
-import * as medicationService from "./medicationService";
-import { sendNotification } from "../notifications/notificationService";
-import { publishResourceChange } from "../operations/realtimeService";
+import { raiseConflict } from "../offline/conflictService";
 import type { ServiceContext } from "../serviceContext";
+import { checkAuthorization, checkDesignation, checkDoseLimits } from "./doseCheckService";
+import {
+  assertRecentInstant,
+  deleteDisprovedMissedDoses,
+  insertDose,
+  recordDoseChange,
+  resolveEventInstant,
+} from "./doseEntryService";
+import { buildMedicationTarget } from "./medicationNotificationService";
+import { getMedication } from "./medicationService";
 
 export function listDoses(context: ServiceContext, query: DoseQuery): Promise<Page<MedicationDose>> {
   return doseRepository.listDoses(context.db, context, query);
@@ -30,91 +36,86 @@ async function getDose(context: ServiceContext, doseId: string): Promise<Medicat
   return dose;
 }
 
-/** Screens show minutes, so a dose must be accepted from the start of the displayed next allowed minute. */
-function truncateToMinute(instant: Date | string): string {
-  return new Date(new Date(instant).setUTCSeconds(0, 0)).toISOString();
-}
-
-function assertDoseTime({ clock, facility, today }: ServiceContext, medication: Medication, at: string): void {
-  const { startDate, endDate } = medication;
-  const date = getLocalDate(at, facility.timezone);
-  if (new Date(at) > clock.getCurrentTime() || date < addDays(today, -MAX_DOSE_BACKDATE_DAYS)) {
-    throw new DomainError("DOSE_TIME_INVALID", `at=${at} is in the future or over ${MAX_DOSE_BACKDATE_DAYS} days old`, {
-      dayCount: MAX_DOSE_BACKDATE_DAYS,
-    });
-  }
-  if (date < startDate || date > endDate) {
-    throw new DomainError(
-      "DOSE_OUTSIDE_TREATMENT",
-      `date=${date} is not between startDate=${startDate} and endDate=${endDate}`,
-      { startDate, endDate },
-    );
-  }
-}
-
-function assertDoseAuthorized({ id, authorizationStatus, signedAt }: Medication, at: string): void {
-  if (authorizationStatus !== "signed" || !signedAt) {
-    throw new DomainError(
-      "MEDICATION_NOT_AUTHORIZED",
-      `Medication id=${id} has authorizationStatus=${authorizationStatus}`,
-    );
-  }
-  if (at < truncateToMinute(signedAt)) {
-    throw new DomainError("DOSE_BEFORE_SIGNATURE", `at=${at} is before signedAt=${signedAt}`);
-  }
-}
-
-/** The child must be locked. */
-async function assertMinimumInterval(context: ServiceContext, medicationId: string, at: string): Promise<void> {
-  const conflictingDose = await doseRepository.findConflictingDose(context.db, medicationId, at);
-  if (conflictingDose) {
-    const nextAllowedDate = getLocalDate(conflictingDose.nextAllowedAt, context.facility.timezone);
-    throw new DomainError(
-      conflictingDose.at <= at ? "DOSE_TOO_SOON" : "DOSE_TOO_CLOSE_TO_NEXT",
-      `at=${at} is within the minimum interval of dose id=${conflictingDose.id} at=${conflictingDose.at}`,
-      { ...conflictingDose, nextAllowedDate },
-    );
-  }
-}
-
-async function recordDoseChange(
-  context: ServiceContext,
-  changeKind: DoseChangeKind,
-  doseId: string,
-): Promise<MedicationDose> {
-  const dose = await getDose(context, doseId);
-  const { childId, medicationId } = dose;
-  await recordAuditEvent(context, { action: `medication_dose.${changeKind}`, childId, recordId: doseId });
-  await sendNotification(context, {
-    recipients: "guardians",
-    childId,
+async function raiseDoseConflict(context: ServiceContext, dose: MedicationDose): Promise<void> {
+  await raiseConflict(context, {
+    kind: "dose_rule_broken",
+    childId: dose.childId,
+    recordId: dose.id,
+    at: dose.at,
+    subject: dose.name,
+    target: buildMedicationTarget(dose.medicationId),
     category: "health",
-    buildText: (locale) => buildDoseChangeText(locale, changeKind, dose),
-    target: medicationService.buildMedicationTarget(medicationId),
+    isUrgent: true,
+    buildText: (locale) => buildDoseConflictText(locale, dose),
   });
-  await publishResourceChange(context, { resource: "medications", childId });
-  return dose;
 }
 
+/** A replayed dose was already given, so no rule refuses it. Only its authorization can refuse a rescue dose. */
 export async function createDose(context: ServiceContext, input: CreateDoseInput): Promise<MedicationDose> {
-  const { db, actor, clock, facility } = context;
-  const { medicationId, note } = input;
-  const medication = await medicationService.lockOpenMedication(context, medicationId);
-  const recordedAt = clock.getCurrentTime();
-  const at = truncateToMinute(input.at ?? recordedAt);
-  medicationService.assertMedicationVersion(medication, input.medicationVersion);
-  assertDoseTime(context, medication, at);
-  // Expiry is evaluated on the dose's date, so that a backdated dose is accepted after the treatment has ended.
+  const { db, actor, facility, replay } = context;
+  const { id, medicationId, medicationVersion, note } = input;
+  const medication = await lockRecordForWrite(context, medicationId, getMedication);
+  const exactInstant = resolveEventInstant(context, input.at);
+  const at = truncateToMinute(exactInstant);
   const date = getLocalDate(at, facility.timezone);
-  assertDoseAuthorized(await medicationRepository.getMedication(db, medicationId, date), at);
-  await assertMinimumInterval(context, medicationId, at);
+  assertRecentInstant(context, at, "DOSE_TIME_INVALID");
 
-  const doseId = await doseRepository.insertDose(db, { medicationId, at, date, note, byUserId: actor.id, recordedAt });
-  await medicationService.deleteObsoleteDoseReminders(context, medicationId);
-  return recordDoseChange(context, "created", doseId);
+  const { terms, violation: authorizationViolation } = await checkAuthorization(context, medication, {
+    medicationVersion,
+    at: exactInstant,
+  });
+  const violations = [
+    ...(authorizationViolation ? [authorizationViolation] : []),
+    ...(await checkDesignation(context)),
+    ...(await checkDoseLimits(context, medicationId, terms, at)),
+  ];
+  const refusal = terms.isRescue ? authorizationViolation : violations[0];
+  if (refusal && !replay) {
+    throw refusal.error;
+  }
+
+  const warnings = violations.map(({ warning }) => warning);
+  if ((await filterByPresence(db, date, [{ childId: medication.childId, at }])).length === 0) {
+    warnings.push("child_absent");
+  }
+  const authorizedByName = authorizationViolation ? null : terms.signedByUserName;
+  const dose = await insertDose(context, {
+    id,
+    medicationId,
+    kind: "given",
+    terms,
+    at,
+    note,
+    warnings,
+    byUserId: actor.id,
+    authorizedByName,
+  });
+  await deleteDisprovedMissedDoses(context, medicationId, date);
+  if (replay && violations.length > 0) {
+    await raiseDoseConflict(context, dose);
+  }
+  return recordDoseChange(context, "medication_dose.created", dose);
 }
 
-/** The dose remains in the register, and no longer counts for the minimum interval. */
+/** The dose was already given, so it is stored whatever its authorization and limits. */
+export async function createHomeDose(context: ServiceContext, input: CreateHomeDoseInput): Promise<MedicationDose> {
+  const medication = await lockRecordForWrite(context, input.medicationId, getMedication);
+  const at = truncateToMinute(resolveEventInstant(context, input.at));
+  assertRecentInstant(context, at, "DOSE_TIME_INVALID");
+
+  const warnings = (await checkDoseLimits(context, medication.id, medication, at)).map(({ warning }) => warning);
+  const dose = await insertDose(context, {
+    ...input,
+    kind: "home",
+    terms: medication,
+    at,
+    warnings,
+    byUserId: context.actor.id,
+  });
+  return recordDoseChange(context, "medication_dose.reported", dose);
+}
+
+/** The dose remains in the register, and no longer counts for the limits or the schedule. */
 export async function cancelDose(
   context: ServiceContext,
   doseId: string,
@@ -122,6 +123,9 @@ export async function cancelDose(
 ): Promise<MedicationDose> {
   const { db, actor, clock } = context;
   const { byUserId, cancelledAt } = await lockRecordForWrite(context, doseId, getDose);
+  if (byUserId === null) {
+    throw new DomainError("FORBIDDEN", `Dose id=${doseId} has missedReason=not_recorded: record the dose or a reason`);
+  }
   if (actor.role !== "manager" && actor.id !== byUserId) {
     throw new DomainError("FORBIDDEN", `Dose id=${doseId} can be cancelled only by its author or a manager`);
   }
@@ -130,5 +134,5 @@ export async function cancelDose(
   }
 
   await doseRepository.cancelDose(db, doseId, { at: clock.getCurrentTime(), byUserId: actor.id, reason });
-  return recordDoseChange(context, "cancelled", doseId);
+  return recordDoseChange(context, "medication_dose.cancelled", await doseRepository.getDose(db, doseId));
 }

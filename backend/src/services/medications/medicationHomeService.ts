@@ -1,10 +1,19 @@
-import { isStaff, type MedicationHomeSection } from "@nidelle/contracts";
+import { isMedicationHeld, isStaff, isWeightConfirmationDue, type MedicationHomeSection } from "@nidelle/contracts";
+import * as reportRepository from "../../repositories/medications/illnessReportRepository";
 import * as medicationRepository from "../../repositories/medications/medicationRepository";
 import type { ServiceContext } from "../serviceContext";
 
 export async function getHomeSection(context: ServiceContext): Promise<MedicationHomeSection> {
-  if (!isStaff(context.actor)) {
-    return { scheduledMedications: [] };
-  }
-  return { scheduledMedications: await medicationRepository.listScheduledMedications(context.db, context) };
+  const { db, actor, today } = context;
+  const medications = await medicationRepository.listHomeMedications(db, context);
+  return {
+    scheduledMedications: medications.filter(
+      ({ doseTimes, arrivalAt }) => isStaff(actor) && doseTimes.length > 0 && arrivalAt !== null,
+    ),
+    flaggedMedications: medications.filter(
+      (medication) =>
+        medication.needsRenewal || isWeightConfirmationDue(medication, today) || isMedicationHeld(medication),
+    ),
+    illnessReports: await reportRepository.listLatestReportsOfToday(db, context),
+  };
 }

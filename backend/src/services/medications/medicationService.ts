@@ -1,18 +1,19 @@
 import { randomUUID } from "node:crypto";
 import { isDeepStrictEqual } from "node:util";
 import {
+  buildIngredientKeys,
   getMedicationStatus,
+  hasRescueIngredient,
+  isMedicationHeld,
   MEDICATION_TERM_NAMES,
   type CreateMedicationInput,
-  type DocumentSource,
-  type DocumentState,
   type Medication,
+  type MedicationFields,
   type MedicationQuery,
-  type MedicationTerms,
   type Page,
   type UpdateMedicationInput,
 } from "@nidelle/contracts";
-import { assertFound, DomainError } from "../../domainError";
+import { assertCurrentVersion, assertFound, DomainError } from "../../domainError";
 import {
   buildMedicationChangeText,
   type MedicationChangeKind,
@@ -21,26 +22,16 @@ import { buildMedicationPdfContent } from "../../pdf/medications/medicationPdf";
 import { lockChildForWrite, lockRecordForWrite } from "../../policies/childPolicy";
 import * as childRepository from "../../repositories/children/childRepository";
 import * as medicationRepository from "../../repositories/medications/medicationRepository";
+import type { MedicationValues } from "../../repositories/medications/medicationRepository";
 import { recordAuditEvent } from "../privacy/auditService";
 import * as authorizationService from "../documents/authorizationService";
 import { lockDocument } from "../documents/documentChangeService";
 import { attachUpload, deleteMedia } from "../media/mediaService";
-import { deleteNotifications, sendNotification } from "../notifications/notificationService";
+import { deleteNotifications } from "../notifications/notificationService";
 import { publishResourceChange } from "../operations/realtimeService";
-import type { ServiceContext } from "../serviceContext";
-
-interface LockedMedication extends Medication {
-  documentState: DocumentState;
-}
-
-export function buildMedicationTarget(medicationId: string): DocumentSource {
-  return { screen: "MedicationRecord", params: { medicationId } };
-}
-
-/** The collapse key of a medication's dose reminders. */
-export function getDoseReminderKey(medicationId: string): string {
-  return `dose-due:${medicationId}`;
-}
+import type { FacilityContext, ServiceContext } from "../serviceContext";
+import { applyExistingHolds, releaseHolds } from "./medicationHoldService";
+import { buildMedicationTarget, getReminderKey, sendMedicationNotification } from "./medicationNotificationService";
 
 export function listMedications(context: ServiceContext, query: MedicationQuery): Promise<Page<Medication>> {
   return medicationRepository.listMedications(context.db, context, query);
@@ -53,31 +44,50 @@ export async function getMedication(context: ServiceContext, medicationId: strin
 }
 
 /** Retains the reminders of a dose that is still due, because the job would send deleted ones again. */
-export async function deleteObsoleteDoseReminders(context: ServiceContext, medicationId: string): Promise<void> {
-  const medication = await getMedication(context, medicationId);
+export async function deleteObsoleteDoseReminders(context: FacilityContext, medicationId: string): Promise<void> {
+  const medication = await medicationRepository.getMedication(context.db, medicationId, context.today);
   const status = getMedicationStatus(medication, context.clock.getCurrentTime(), context.facility.timezone);
   if (status.kind !== "due") {
-    await deleteNotifications(context, getDoseReminderKey(medicationId));
+    await deleteNotifications(context, getReminderKey("dose-due", medicationId));
   }
 }
 
 /** Throws when the medication is stopped. */
-export async function lockOpenMedication(context: ServiceContext, medicationId: string): Promise<LockedMedication> {
+async function lockOpenMedication(context: ServiceContext, medicationId: string): Promise<Medication> {
   const medication = await lockRecordForWrite(context, medicationId, getMedication);
   if (medication.stoppedAt) {
     throw new DomainError("MEDICATION_STOPPED", `Medication id=${medicationId} has stoppedAt=${medication.stoppedAt}`);
   }
-  const document = await lockDocument(context, medication.documentId);
-  return { ...medication, documentState: document.state };
+  return medication;
 }
 
-export function assertMedicationVersion({ id, version }: Medication, expectedVersion: number): void {
-  if (version !== expectedVersion) {
-    throw new DomainError("STALE_VERSION", `Medication id=${id} has version=${version}, not ${expectedVersion}`);
-  }
+/** Completes `fields` from the stored record. The ingredient and the rescue flag do not outlive the name. */
+function buildMedicationValues(
+  { today }: ServiceContext,
+  fields: MedicationFields,
+  previous?: Medication,
+): MedicationValues {
+  const sameProduct = previous?.name === fields.name ? previous : undefined;
+  const {
+    activeIngredient = sameProduct?.activeIngredient ?? "",
+    isRescue = sameProduct?.isRescue ?? false,
+    maxDailyDoseCount = previous?.maxDailyDoseCount ?? null,
+    weightKg = previous?.weightKg ?? null,
+  } = fields;
+  const ingredientKeys = buildIngredientKeys(fields.name, activeIngredient);
+  const weightConfirmedOn = weightKg === previous?.weightKg ? previous.weightConfirmedOn : today;
+  return {
+    ...fields,
+    activeIngredient,
+    ingredientKeys,
+    isRescue: isRescue || hasRescueIngredient(ingredientKeys),
+    maxDailyDoseCount,
+    weightKg,
+    weightConfirmedOn: weightKg === null ? null : weightConfirmedOn,
+  };
 }
 
-function assertEndDateNotPast({ today }: ServiceContext, { endDate }: MedicationTerms): void {
+function assertEndDateNotPast({ today }: ServiceContext, { endDate }: MedicationFields): void {
   if (endDate < today) {
     throw new DomainError("MEDICATION_END_DATE_PAST", `endDate=${endDate} is before today=${today}`);
   }
@@ -86,7 +96,7 @@ function assertEndDateNotPast({ today }: ServiceContext, { endDate }: Medication
 async function renderAuthorizationContent(
   context: ServiceContext,
   childId: string,
-  terms: MedicationTerms,
+  terms: MedicationValues,
 ): Promise<authorizationService.AuthorizationContent> {
   const child = await childRepository.getChild(context.db, childId, context.today);
   const pdfContent = buildMedicationPdfContent(context, child, terms);
@@ -97,7 +107,7 @@ async function renderAuthorizationContent(
 async function requestAuthorization(
   context: ServiceContext,
   { id, childId }: Pick<Medication, "id" | "childId">,
-  terms: MedicationTerms,
+  terms: MedicationValues,
 ): Promise<string> {
   const authorization = await authorizationService.createAuthorization(context, {
     ...(await renderAuthorizationContent(context, childId, terms)),
@@ -109,20 +119,23 @@ async function requestAuthorization(
   return authorization.id;
 }
 
-/** Replaces a closed authorization, or revises an open one whose terms differ. Returns the id of the one in effect. */
+async function isAuthorizationClosed(context: ServiceContext, { documentId }: Medication): Promise<boolean> {
+  const { state } = await lockDocument(context, documentId);
+  return state === "revoked" || state === "archived";
+}
+
+/** Replaces a closed authorization, or revises an open one. Returns the id of the one in effect. */
 async function updateAuthorization(
   context: ServiceContext,
-  medication: LockedMedication,
-  terms: MedicationTerms,
+  medication: Medication,
+  terms: MedicationValues,
 ): Promise<string> {
-  const { authorizationId, childId, documentState } = medication;
-  if (documentState === "revoked" || documentState === "archived") {
+  const { authorizationId, childId } = medication;
+  if (await isAuthorizationClosed(context, medication)) {
     return requestAuthorization(context, medication, terms);
   }
-  if (MEDICATION_TERM_NAMES.some((termName) => !isDeepStrictEqual(terms[termName], medication[termName]))) {
-    const content = await renderAuthorizationContent(context, childId, terms);
-    await authorizationService.reviseAuthorization(context, authorizationId, content);
-  }
+  const content = await renderAuthorizationContent(context, childId, terms);
+  await authorizationService.reviseAuthorization(context, authorizationId, content);
   return authorizationId;
 }
 
@@ -140,14 +153,11 @@ async function recordMedicationChange(
     details: { version },
   });
   await deleteObsoleteDoseReminders(context, medicationId);
-  await sendNotification(context, {
+  await sendMedicationNotification(context, medication, {
     // Guardians are notified of new terms by the signature request.
     recipients: changeKind === "stopped" ? "allRoles" : "staff",
-    childId,
     excludedUserId: context.actor.id,
-    category: "health",
     buildText: (locale) => buildMedicationChangeText(locale, changeKind, medication),
-    target: buildMedicationTarget(medicationId),
   });
   await publishResourceChange(context, { resource: "medications", childId });
   return medication;
@@ -161,8 +171,16 @@ export async function createMedication(context: ServiceContext, input: CreateMed
   }
 
   const id = randomUUID();
-  const authorizationId = await requestAuthorization(context, { id, childId: input.childId }, input);
-  await medicationRepository.insertMedication(context.db, context.facility.id, { ...input, id, authorizationId });
+  const { childId } = input;
+  const values = buildMedicationValues(context, input);
+  const authorizationId = await requestAuthorization(context, { id, childId }, values);
+  await medicationRepository.insertMedication(context.db, context.facility.id, {
+    ...values,
+    id,
+    childId,
+    authorizationId,
+  });
+  await applyExistingHolds(context, id);
   return recordMedicationChange(context, "created", id);
 }
 
@@ -172,15 +190,24 @@ export async function updateMedication(
   input: UpdateMedicationInput,
 ): Promise<Medication> {
   const medication = await lockOpenMedication(context, medicationId);
-  assertMedicationVersion(medication, input.version);
+  assertCurrentVersion(medication, input.version);
   assertEndDateNotPast(context, input);
   const isPrescriptionChanged = input.prescriptionMediaId !== medication.prescriptionMediaId;
   if (isPrescriptionChanged && input.prescriptionMediaId) {
     await attachUpload(context, "medication", input.prescriptionMediaId);
   }
 
-  const authorizationId = await updateAuthorization(context, medication, input);
-  await medicationRepository.updateMedication(context.db, medicationId, { ...input, authorizationId });
+  const values = buildMedicationValues(context, input, medication);
+  const needsSignature =
+    (await isAuthorizationClosed(context, medication)) ||
+    MEDICATION_TERM_NAMES.some((termName) => !isDeepStrictEqual(values[termName], medication[termName]));
+  const authorizationId = needsSignature
+    ? await updateAuthorization(context, medication, values)
+    : medication.authorizationId;
+  await medicationRepository.updateMedication(context.db, medicationId, { ...values, authorizationId });
+  if (needsSignature) {
+    await applyExistingHolds(context, medicationId);
+  }
   if (isPrescriptionChanged && medication.prescriptionMediaId) {
     await deleteMedia(context, [medication.prescriptionMediaId]);
   }
@@ -189,10 +216,35 @@ export async function updateMedication(
 
 /** Ends the treatment and archives its authorization. Its doses remain in the register. */
 export async function stopMedication(context: ServiceContext, medicationId: string): Promise<Medication> {
-  const { authorizationId, documentState } = await lockOpenMedication(context, medicationId);
-  if (documentState !== "archived") {
+  const { authorizationId, documentId } = await lockOpenMedication(context, medicationId);
+  if ((await lockDocument(context, documentId)).state !== "archived") {
     await authorizationService.archiveAuthorization(context, authorizationId);
   }
   await medicationRepository.stopMedication(context.db, medicationId, context.clock.getCurrentTime());
   return recordMedicationChange(context, "stopped", medicationId);
+}
+
+/** The guardian's own confirmation needs no new signature, even when the weight has changed. */
+export async function confirmWeight(
+  context: ServiceContext,
+  medicationId: string,
+  weightKg: number,
+): Promise<Medication> {
+  await lockOpenMedication(context, medicationId);
+  await medicationRepository.confirmWeight(context.db, medicationId, weightKg, context.today);
+  await deleteNotifications(context, getReminderKey("weight", medicationId));
+  return recordMedicationChange(context, "weight_confirmed", medicationId);
+}
+
+export async function overrideHolds(
+  context: ServiceContext,
+  medicationId: string,
+  reason: string,
+): Promise<Medication> {
+  const medication = await lockOpenMedication(context, medicationId);
+  if (!isMedicationHeld(medication)) {
+    throw new DomainError("MEDICATION_NOT_HELD", `Medication id=${medicationId} has no unreleased hold`);
+  }
+  await releaseHolds(context, medication, reason);
+  return getMedication(context, medicationId);
 }

@@ -8,6 +8,8 @@ import { useMedicationFormatters } from "./useMedicationFormatters";
 const STATUS_APPEARANCES: Record<MedicationStatus["kind"], BadgeAppearance> = {
   stopped: { icon: "stop-circle", tone: "secondary" },
   ended: { icon: "flag", tone: "secondary" },
+  rescueExpired: { icon: "alert-circle", tone: "danger" },
+  held: { icon: "pause-circle", tone: "warning" },
   pending: { icon: "create", tone: "warning" },
   refused: { icon: "close-circle", tone: "danger" },
   expired: { icon: "close-circle", tone: "warning" },
@@ -16,6 +18,8 @@ const STATUS_APPEARANCES: Record<MedicationStatus["kind"], BadgeAppearance> = {
   childAbsent: { icon: "home-outline", tone: "secondary" },
   complete: { icon: "checkmark-circle", tone: "success" },
   tooSoon: { icon: "hand-left", tone: "danger" },
+  maximumReached: { icon: "hand-left", tone: "danger" },
+  missed: { icon: "alert-circle", tone: "warning" },
   due: { icon: "alarm", tone: "warning" },
   upcoming: { icon: "time-outline", tone: "primary" },
   beforeArrival: { icon: "help-circle", tone: "warning" },

@@ -2,7 +2,7 @@ import { formatDoseInterval, getMedicationRestriction, type Medication } from "@
 import type { ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { View } from "react-native";
-import { useCurrentMedications, usePersistedMedications } from "../../api/medications";
+import { useChildMedications } from "../../api/medications";
 import { useToday } from "../../auth/useSession";
 import { AppText } from "../AppText";
 import { ListRow } from "../ListRow";
@@ -40,22 +40,18 @@ function SafetyMedicationRow({ medication }: { medication: Medication }): ReactE
   );
 }
 
-/** Shows the more recent of the child's list and the persisted list. Only the child's list can establish "none". */
 export function SafetyMedicationSection({ childId }: { childId: string }): ReactElement {
   const { t } = useTranslation(["medications", "common"]);
-  const childQuery = useCurrentMedications(childId);
-  const persistedQuery = usePersistedMedications();
-  const latestQuery = childQuery.dataUpdatedAt >= persistedQuery.dataUpdatedAt ? childQuery : persistedQuery;
-  const medications = latestQuery.data?.filter((medication) => medication.childId === childId) ?? [];
+  const { medications, status } = useChildMedications(childId);
   const emptyTexts = { success: t("empty.current"), pending: t("common:states.loading"), error: t("empty.unknown") };
   return (
     <>
-      <RowSection title={t("title")} emptyText={emptyTexts[childQuery.status]}>
+      <RowSection title={t("title")} emptyText={emptyTexts[status]}>
         {medications.map((medication) => (
           <SafetyMedicationRow key={medication.id} medication={medication} />
         ))}
       </RowSection>
-      {childQuery.isError && medications.length > 0 && <Notice tone="warning" message={t("outdated")} />}
+      {status === "error" && medications.length > 0 && <Notice tone="warning" message={t("outdated")} />}
     </>
   );
 }

@@ -1,4 +1,4 @@
-import { getLocalDate, type Medication, type MedicationStatus } from "@nidelle/contracts";
+import { getLocalDate, listKnownIngredients, type Medication, type MedicationStatus } from "@nidelle/contracts";
 import { useTranslation } from "react-i18next";
 import { useSession, useToday } from "../../auth/useSession";
 import { useFormatters } from "../../i18n/useFormatters";
@@ -6,7 +6,9 @@ import { useFormatters } from "../../i18n/useFormatters";
 interface MedicationFormatters {
   /** Omits the date when it is today. */
   formatDoseInstant(instant: string): string;
-  formatDoseTimes(medication: Medication): string;
+  formatDoseTimes(medication: Pick<Medication, "doseTimes">): string;
+  /** Returns the ingredients that are recognized in `name`, or an empty string. */
+  formatKnownIngredients(name: string): string;
   formatLastDose(medication: Medication): string;
   formatStatus(status: MedicationStatus): string;
 }
@@ -21,8 +23,14 @@ export function useMedicationFormatters(): MedicationFormatters {
     return getLocalDate(instant, timezone) === today ? formatTime(instant) : formatDateTime(instant);
   }
 
-  function formatDoseTimes({ doseTimes }: Medication): string {
+  function formatDoseTimes({ doseTimes }: Pick<Medication, "doseTimes">): string {
     return doseTimes.map(formatClockTime).join(", ") || t("fields.asNeeded");
+  }
+
+  function formatKnownIngredients(name: string): string {
+    return listKnownIngredients(name)
+      .map((ingredient) => t(`ingredients.${ingredient}`))
+      .join(" + ");
   }
 
   function formatLastDose({ lastDoseAt, lastDoseByUserName }: Medication): string {
@@ -40,5 +48,5 @@ export function useMedicationFormatters(): MedicationFormatters {
       : t(`statuses.${status.kind}`);
   }
 
-  return { formatDoseInstant, formatDoseTimes, formatLastDose, formatStatus };
+  return { formatDoseInstant, formatDoseTimes, formatKnownIngredients, formatLastDose, formatStatus };
 }

@@ -58,6 +58,7 @@ export const en: typeof fr = {
     emptyHint: "An entry made offline appears here when it breaks a rule.",
     kinds: {
       stale_plate_check: "Plate checked against an outdated list",
+      dose_rule_broken: "Dose that broke a rule",
       stale_edit: "Changed by two people",
       unmatched_departure: "Departure with no arrival",
       unlisted_pickup: "Person not on the list",
@@ -68,6 +69,8 @@ export const en: typeof fr = {
     },
     advice: {
       stale_plate_check: "The meal, the allergies or the room had changed. Confirm what the child was served.",
+      dose_rule_broken:
+        "Check the child’s doses right away and reach the family. After an extra dose, call the poison control centre.",
       stale_edit: "Compare both versions and choose the one to keep.",
       unmatched_departure: "Open the day to add the arrival or cancel the extra departure.",
       unlisted_pickup: "Confirm with the family that this person was allowed to pick up the child.",

@@ -63,6 +63,7 @@ export const fr = {
     emptyHint: "Une saisie faite hors ligne apparaît ici quand elle ne respecte pas une règle.",
     kinds: {
       stale_plate_check: "Assiette vérifiée sur une liste périmée",
+      dose_rule_broken: "Dose donnée hors des règles",
       stale_edit: "Modifiée par deux personnes",
       unmatched_departure: "Départ sans arrivée",
       unlisted_pickup: "Personne hors liste",
@@ -73,6 +74,8 @@ export const fr = {
     },
     advice: {
       stale_plate_check: "Le repas, les allergies ou le local avaient changé. Confirmez ce qui a été servi à l’enfant.",
+      dose_rule_broken:
+        "Vérifiez tout de suite les doses de l’enfant et joignez la famille. En cas de dose en trop, appelez le centre antipoison.",
       stale_edit: "Comparez les deux versions et choisissez celle à garder.",
       unmatched_departure: "Ouvrez la journée pour ajouter l’arrivée ou annuler le départ en trop.",
       unlisted_pickup: "Confirmez avec la famille que cette personne pouvait venir chercher l’enfant.",

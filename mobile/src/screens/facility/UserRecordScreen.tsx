@@ -15,6 +15,7 @@ import type { ScreenProps } from "../../routing/screenParams";
 import { useAppNavigation } from "../../routing/useAppNavigation";
 import { CertificationSection } from "../certifications/CertificationSection";
 import { OwnerDocumentsRow } from "../documents/OwnerDocumentsRow";
+import { DesignationSwitch } from "../medications/DesignationSwitch";
 import { SubstitutionSection } from "./SubstitutionSection";
 import { useGroupOptions } from "../../components/facility/useGroupOptions";
 import { UserAccessButtons } from "./UserAccessButtons";
@@ -56,6 +57,7 @@ function UserDetails({ user }: { user: UserRecord }): ReactElement {
           <OwnerDocumentsRow ownerType="staff" ownerId={user.id} />
         </Card>
       )}
+      {isStaff(user) && user.status !== "deactivated" && <DesignationSwitch userId={user.id} />}
       {isStaff(user) && <CertificationSection staffUserId={user.id} />}
       {user.role === "educator" && <SubstitutionSection user={user} />}
       <UserAccessButtons user={user} />

@@ -21,7 +21,7 @@ export function useHomeTasks(home: Home): HomeTask[] {
     ...useAttendanceTasks(home),
     ...useOfflineTasks(home),
     ...useMealTasks(home),
-    ...useMedicationTasks(),
+    ...useMedicationTasks(home),
     ...useMessageTasks(home),
     ...useChildTasks(home),
     ...usePaperworkTasks(home),

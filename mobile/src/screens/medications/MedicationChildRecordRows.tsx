@@ -13,11 +13,21 @@ export function MedicationChildRecordRows({ child }: { child: ChildRecord }): Re
   const { formatDoseTimes } = useMedicationFormatters();
   const medications = usePersistedMedications().data?.filter(({ childId }) => childId === child.id);
   return (
-    <ListRow
-      leading={<IconTile name="medkit" />}
-      title={t("title")}
-      subtitle={medications?.map((medication) => `${medication.name} · ${formatDoseTimes(medication)}`).join("\n")}
-      onPress={() => navigation.navigate("MedicationList", { childId: child.id })}
-    />
+    <>
+      <ListRow
+        leading={<IconTile name="medkit" />}
+        title={t("title")}
+        subtitle={medications?.map((medication) => `${medication.name} · ${formatDoseTimes(medication)}`).join("\n")}
+        onPress={() => navigation.navigate("MedicationList", { childId: child.id })}
+      />
+      {!child.isErased && (
+        <ListRow
+          leading={<IconTile name="thermometer" tone="warning" />}
+          title={t("illness.title")}
+          subtitle={t("illness.hint")}
+          onPress={() => navigation.navigate("Illness", { childId: child.id })}
+        />
+      )}
+    </>
   );
 }

@@ -15,10 +15,12 @@ import { ChipGroup } from "../../components/Chip";
 import { DateTimeControl } from "../../components/form/DateTimeField";
 import { FieldFrame } from "../../components/form/FieldFrame";
 import { TextControl } from "../../components/form/TextField";
+import { useFieldDescription } from "../../components/form/useFieldDescription";
+import { useMedicationFormatters } from "../../components/medications/useMedicationFormatters";
 
 const HOUR_MINUTES = 60;
 
-interface MedicationFieldProps {
+export interface MedicationFieldProps {
   control: Control<z.input<typeof createMedicationSchema>, unknown, CreateMedicationInput>;
 }
 
@@ -27,6 +29,11 @@ export function DoseTimesField({ control }: MedicationFieldProps): ReactElement 
   const { t } = useTranslation("medications");
   const { field, fieldState, formState } = useController({ control, name: "doseTimes" });
   const { value: doseTimes, onChange } = field;
+  const { formatDoseTimes } = useMedicationFormatters();
+  useFieldDescription("doseTimes", {
+    label: t("fields.timing"),
+    formatValue: (times: string[]) => formatDoseTimes({ doseTimes: times.filter(Boolean) }),
+  });
   const timeErrors = formState.errors.doseTimes;
   const isScheduled = doseTimes.length > 0;
 
@@ -78,18 +85,27 @@ export function DoseTimesField({ control }: MedicationFieldProps): ReactElement 
   );
 }
 
+function parseInterval(text: string, unitMinutes: number): number {
+  return Math.round(Number(text.replace(",", ".")) * unitMinutes);
+}
+
 /** The user enters hours or minutes, and the form stores minutes. */
 export function MinIntervalField({ control }: MedicationFieldProps): ReactElement {
   const { t } = useTranslation("medications");
   const { field, fieldState } = useController({ control, name: "minIntervalMinutes" });
   const [unitMinutes, setUnitMinutes] = useState(field.value % HOUR_MINUTES === 0 ? HOUR_MINUTES : 1);
-  const [text, setText] = useState(field.value > 0 ? String(field.value / unitMinutes) : "");
+  const [typedText, setTypedText] = useState("");
+  // A draft or a merge can replace the value, so the typed text is displayed only while it represents the value.
+  const text = Object.is(parseInterval(typedText, unitMinutes), field.value)
+    ? typedText
+    : String(field.value / unitMinutes);
+  useFieldDescription("minIntervalMinutes", { label: t("fields.minInterval"), formatValue: formatDoseInterval });
   const errorMessage = t("fields.minIntervalError", { limit: formatDoseInterval(MAX_DOSE_INTERVAL_MINUTES) });
 
   function changeInterval(newText: string, newUnitMinutes: number): void {
-    setText(newText);
+    setTypedText(newText);
     setUnitMinutes(newUnitMinutes);
-    field.onChange(Math.round(Number(newText.replace(",", ".")) * newUnitMinutes));
+    field.onChange(parseInterval(newText, newUnitMinutes));
   }
 
   return (

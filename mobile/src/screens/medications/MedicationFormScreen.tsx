@@ -1,5 +1,6 @@
 import {
   createMedicationSchema,
+  hasRescueIngredient,
   medicationEndpoints,
   type CreateMedicationInput,
   type Medication,
@@ -13,6 +14,7 @@ import { useSession, useToday } from "../../auth/useSession";
 import { DateTimeField } from "../../components/form/DateTimeField";
 import { FormLoader } from "../../components/form/FormLoader";
 import { FormScreen } from "../../components/form/FormScreen";
+import { NumberField } from "../../components/form/NumberField";
 import { TextField } from "../../components/form/TextField";
 import { useSchemaForm } from "../../components/form/useSchemaForm";
 import { Notice } from "../../components/Notice";
@@ -22,7 +24,28 @@ import type { ScreenProps } from "../../routing/screenParams";
 import { useAppNavigation } from "../../routing/useAppNavigation";
 import { FileControl } from "../../components/media/FileControl";
 import { ChildField } from "../../components/documents/ChildField";
+import { IngredientFields, RescueField } from "./IngredientFields";
 import { DoseTimesField, MinIntervalField } from "./MedicationFormFields";
+
+/** The dose, the times and the interval have no valid default, so that the app never suggests one. */
+function getMedicationValues(medication: Medication | undefined): Partial<CreateMedicationInput> {
+  return {
+    childId: medication?.childId,
+    name: medication?.name ?? "",
+    activeIngredient: medication?.activeIngredient ?? "",
+    dose: medication?.dose ?? "",
+    schedule: medication?.schedule ?? "",
+    doseTimes: medication?.doseTimes ?? [""],
+    minIntervalMinutes: medication?.minIntervalMinutes ?? 0,
+    maxDailyDoseCount: medication?.maxDailyDoseCount ?? null,
+    // A flag that the ingredient implies must not outlive the ingredient.
+    isRescue: medication !== undefined && medication.isRescue && !hasRescueIngredient(medication.ingredientKeys),
+    weightKg: medication?.weightKg ?? null,
+    startDate: medication?.startDate,
+    endDate: medication?.endDate,
+    prescriptionMediaId: medication?.prescriptionMediaId ?? null,
+  };
+}
 
 function MedicationForm({ childId = "", medication }: { childId?: string; medication?: Medication }): ReactElement {
   const { t } = useTranslation(["medications", "common"]);
@@ -33,34 +56,34 @@ function MedicationForm({ childId = "", medication }: { childId?: string; medica
   const createMedication = useEndpointMutation(medicationEndpoints.createMedication);
   const updateMedication = useEndpointMutation(medicationEndpoints.updateMedication);
   const [prescriptionFile, setPrescriptionFile] = useState<LocalMedia | null>(null);
-  // The dose, the times and the interval have no valid default, so that the app never suggests one.
   const form = useSchemaForm(createMedicationSchema, {
+    ...getMedicationValues(medication),
     childId,
-    name: medication?.name ?? "",
-    dose: medication?.dose ?? "",
-    schedule: medication?.schedule ?? "",
-    doseTimes: medication?.doseTimes ?? [""],
-    minIntervalMinutes: medication?.minIntervalMinutes ?? 0,
     startDate: medication?.startDate ?? today,
-    endDate: medication?.endDate,
-    prescriptionMediaId: medication?.prescriptionMediaId ?? null,
   });
   const { control } = form;
   const { field: prescriptionField } = useController({ control, name: "prescriptionMediaId" });
 
+  /** The form never holds the id of a file that is not uploaded, because a draft cannot restore that file. */
   function changePrescription(file: LocalMedia | null): void {
     setPrescriptionFile(file);
-    prescriptionField.onChange(file?.id ?? null);
+    if (!file) {
+      prescriptionField.onChange(null);
+    }
   }
 
-  async function saveMedication({ childId: selectedChildId, ...fields }: CreateMedicationInput): Promise<Medication> {
+  async function saveMedication(
+    { childId: selectedChildId, ...values }: CreateMedicationInput,
+    record: Medication | undefined,
+  ): Promise<Medication> {
+    const fields = { ...values, prescriptionMediaId: prescriptionFile?.id ?? values.prescriptionMediaId };
     if (prescriptionFile) {
       await uploadMedia(prescriptionFile, { purpose: "medication" });
     }
-    return medication
+    return record
       ? updateMedication.mutateAsync({
-          params: { id: medication.id },
-          body: { ...fields, version: medication.version },
+          params: { id: record.id },
+          body: { ...fields, version: record.version },
         })
       : createMedication.mutateAsync({ body: { ...fields, childId: selectedChildId } });
   }
@@ -79,6 +102,8 @@ function MedicationForm({ childId = "", medication }: { childId?: string; medica
     <FormScreen
       title={t(medication ? "edit" : "add")}
       form={form}
+      edit={{ record: medication, getValues: getMedicationValues }}
+      draft={{ kind: "medication", recordId: medication?.id ?? (childId || "new") }}
       submitLabel={medication ? undefined : t(isGuardian ? "form.submitAndSign" : "form.submit")}
       onSubmit={saveMedication}
       onSaved={leaveForm}
@@ -88,7 +113,7 @@ function MedicationForm({ childId = "", medication }: { childId?: string; medica
       ) : (
         <ChildField control={control} name="childId" label={t("fields.child")} />
       )}
-      <TextField control={control} name="name" kind="name" label={t("fields.name")} hint={t("fields.nameHint")} />
+      <IngredientFields control={control} />
       <TextField control={control} name="dose" label={t("fields.dose")} hint={t("fields.doseHint")} />
       <TextField
         control={control}
@@ -99,13 +124,27 @@ function MedicationForm({ childId = "", medication }: { childId?: string; medica
       />
       <DoseTimesField control={control} />
       <MinIntervalField control={control} />
+      <NumberField
+        control={control}
+        name="maxDailyDoseCount"
+        label={t("fields.maxDailyDoseCount")}
+        hint={t("fields.maxDailyDoseCountHint")}
+      />
+      <RescueField control={control} />
+      <NumberField
+        control={control}
+        name="weightKg"
+        kind="decimal"
+        label={t("weight.current")}
+        hint={t("weight.hint")}
+      />
       <DateTimeField control={control} name="startDate" mode="date" label={t("common:fields.firstDay")} />
       <DateTimeField control={control} name="endDate" mode="date" label={t("common:fields.lastDay")} />
       <FileControl
         purpose="medication"
         label={t("fields.prescription")}
         hint={t("fields.prescriptionHint")}
-        hasFile={Boolean(prescriptionField.value)}
+        hasFile={Boolean(prescriptionFile ?? prescriptionField.value)}
         fileName={prescriptionFile?.fileName}
         onChange={changePrescription}
       />

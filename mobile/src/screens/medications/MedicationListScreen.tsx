@@ -1,8 +1,8 @@
-import { medicationEndpoints, type Medication } from "@nidelle/contracts";
+import { isStaff, medicationEndpoints, type Medication } from "@nidelle/contracts";
 import { useState, type ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { useChildren } from "../../api/children";
-import { useCurrentMedications } from "../../api/medications";
+import { useCachedMedications, useCurrentMedications, useLocalMedicationState } from "../../api/medications";
 import { useEndpointPages } from "../../api/useEndpoint";
 import { useSession } from "../../auth/useSession";
 import { Button, type Action } from "../../components/Button";
@@ -40,12 +40,15 @@ function CurrentMedicationList({
   ...listProps
 }: MedicationListProps & { addAction: Action | false }): ReactElement {
   const { t } = useTranslation("medications");
-  const query = useCurrentMedications(childId);
+  const { data, dataUpdatedAt, error, refetch } = useCurrentMedications(childId);
+  const cachedMedications = useCachedMedications()?.filter((medication) => !childId || medication.childId === childId);
+  const query = { data: data ?? cachedMedications, error, refetch };
+  const medications = useLocalMedicationState(query.data ?? [], dataUpdatedAt);
   return (
     <QueryList
       {...listProps}
       query={query}
-      items={[...(query.data ?? [])].sort(compareMedications)}
+      items={[...medications].sort(compareMedications)}
       emptyState={{ icon: "medkit-outline", title: t("empty.current"), message: t("emptyHint"), action: addAction }}
     />
   );
@@ -94,6 +97,14 @@ export function MedicationListScreen({ route }: ScreenProps<"MedicationList">): 
           value={filter}
           onChange={setFilter}
         />
+        {isStaff({ role }) && !isReadOnly && (
+          <Button
+            variant="tonal"
+            icon="thermometer-outline"
+            label={t("illness.title")}
+            onPress={() => navigation.navigate("IllnessForm", { childId: childId ?? onlyChildId })}
+          />
+        )}
         <Button
           variant="tonal"
           icon="list-outline"

@@ -1,17 +1,18 @@
 import {
-  acceptsOnlyBackdatedDoses,
   formatDoseInterval,
+  formatWeight,
   getMedicationRestriction,
   isStaff,
+  isWeightConfirmationDue,
   medicationEndpoints,
   type Medication,
 } from "@nidelle/contracts";
-import { useState, type ReactElement } from "react";
+import type { ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { View } from "react-native";
 import { useAuthorization } from "../../api/documents";
 import { useMediaDetails } from "../../api/media";
-import { useMedication } from "../../api/medications";
+import { useMedicationRecord } from "../../api/medications";
 import { useEndpointMutation, useEndpointPages } from "../../api/useEndpoint";
 import { useSession, useToday } from "../../auth/useSession";
 import { AppText } from "../../components/AppText";
@@ -30,10 +31,14 @@ import type { ScreenProps } from "../../routing/screenParams";
 import { useAppNavigation } from "../../routing/useAppNavigation";
 import { AuthorizationResponses } from "../../components/documents/AuthorizationResponses";
 import { useIsChildReadOnly } from "../../components/children/useIsChildReadOnly";
-import { DoseDialog } from "./DoseDialog";
-import { DoseRow } from "./DoseRow";
+import { Badge } from "../../components/Badge";
+import { DoseActions } from "./doses/DoseActions";
+import { DoseRow } from "./doses/DoseRow";
+import { DoseSlotSection } from "./doses/DoseSlotSection";
+import { HomeDoseButton } from "./doses/HomeDoseButton";
+import { MedicationHolds } from "./MedicationHolds";
+import { WeightConfirmation } from "./WeightConfirmation";
 import { MedicationRow } from "./MedicationRow";
-import { useMedicationStatus } from "../../components/medications/MedicationStatusBadge";
 import { useMedicationFormatters } from "../../components/medications/useMedicationFormatters";
 
 const MAX_RECENT_DOSE_COUNT = 5;
@@ -56,10 +61,15 @@ function PrescriptionButton({ mediaId }: { mediaId: string }): ReactElement {
 }
 
 function TreatmentCard({ medication }: { medication: Medication }): ReactElement {
-  const { t } = useTranslation(["medications", "common"]);
+  const { t, i18n } = useTranslation(["medications", "common"]);
   const { formatDate } = useFormatters();
-  const { formatDoseTimes } = useMedicationFormatters();
+  const { formatDoseTimes, formatKnownIngredients } = useMedicationFormatters();
   const { name, dose, schedule, minIntervalMinutes, startDate, endDate, prescriptionMediaId } = medication;
+  const { activeIngredient, maxDailyDoseCount, isRescue, weightKg, weightConfirmedOn } = medication;
+  const weightText =
+    weightKg && weightConfirmedOn
+      ? `${formatWeight(weightKg, i18n.language)} · ${formatDate(weightConfirmedOn)}`
+      : null;
   return (
     <Card className="gap-3 p-4">
       <View className="gap-1">
@@ -70,11 +80,15 @@ function TreatmentCard({ medication }: { medication: Medication }): ReactElement
           {dose}
         </AppText>
         <AppText>{schedule}</AppText>
+        {isRescue && <Badge icon="flash" tone="primary" label={t("rescue.label")} />}
       </View>
       <FactList
         facts={[
+          { label: t("fields.activeIngredient"), value: activeIngredient || formatKnownIngredients(name) },
           { label: t("fields.timing"), value: formatDoseTimes(medication) },
           { label: t("fields.minInterval"), value: formatDoseInterval(minIntervalMinutes) },
+          { label: t("fields.maxDailyDoseCount"), value: maxDailyDoseCount?.toString() },
+          { label: t("weight.label"), value: weightText },
           { label: t("common:fields.firstDay"), value: formatDate(startDate) },
           { label: t("common:fields.lastDay"), value: formatDate(endDate) },
         ]}
@@ -84,46 +98,13 @@ function TreatmentCard({ medication }: { medication: Medication }): ReactElement
   );
 }
 
-function DoseActions({ medication }: { medication: Medication }): ReactElement {
-  const { t } = useTranslation(["medications", "meals"]);
-  const navigation = useAppNavigation();
-  const today = useToday();
-  const restriction = getMedicationRestriction(medication, today);
-  const isBackdateRequired = acceptsOnlyBackdatedDoses(medication, today);
-  const isRestricted = restriction !== null && !isBackdateRequired;
-  const isOffline = useConnectionStatus() === "offline";
-  const { kind } = useMedicationStatus(medication);
-  const [isDialogOpen, setIsDialogOpen] = useState(false);
-  return (
-    <>
-      {isRestricted || isOffline ? (
-        <>
-          <Notice tone="warning" message={t(isRestricted ? "notAllowed" : "dose.offline")} />
-          <Button
-            variant="tonal"
-            icon="medkit-outline"
-            label={t("meals:safety.title")}
-            onPress={() => navigation.navigate("SafetyCard", { childId: medication.childId })}
-          />
-        </>
-      ) : (
-        <Button
-          isLarge
-          variant={kind === "due" || kind === "asNeeded" ? "primary" : "tonal"}
-          label={t(isBackdateRequired ? "dose.createBackdated" : "dose.create")}
-          onPress={() => setIsDialogOpen(true)}
-        />
-      )}
-      {isDialogOpen && <DoseDialog medication={medication} onClose={() => setIsDialogOpen(false)} />}
-    </>
-  );
-}
-
 function RecentDoseSection({ medication: { id, childId } }: { medication: Medication }): ReactElement {
   const { t } = useTranslation("medications");
   const navigation = useAppNavigation();
   return (
-    <QueryContent query={useEndpointPages(medicationEndpoints.listDoses, { query: { medicationId: id } })}>
+    <QueryContent
+      query={useEndpointPages(medicationEndpoints.listDoses, { query: { medicationId: id, filter: "all" } })}
+    >
       {(doses) => (
         <RowSection
           title={t("dose.recent")}
@@ -163,6 +144,10 @@ function MedicationDetails({ medication }: { medication: Medication }): ReactEle
   const { formatLastDose } = useMedicationFormatters();
   const stopMedication = useEndpointMutation(medicationEndpoints.stopMedication);
   const { id, name, stoppedAt, authorizationId, authorizationStatus } = medication;
+  const today = useToday();
+  const { formatDate } = useFormatters();
+  const isOffline = useConnectionStatus() === "offline";
+  const restriction = getMedicationRestriction(medication, today);
   const isReadOnly = useIsChildReadOnly(medication.childId);
   const canEdit = user.role !== "educator" && stoppedAt === null && !isReadOnly;
 
@@ -179,10 +164,18 @@ function MedicationDetails({ medication }: { medication: Medication }): ReactEle
           trailing={canEdit && <IconButton icon="create-outline" label={t("edit")} onPress={openForm} />}
         />
       </Card>
+      {medication.needsRenewal && (
+        <Notice tone="warning" message={t("rescue.renewal", { date: formatDate(medication.endDate) })} />
+      )}
+      {isWeightConfirmationDue(medication, today) && <WeightConfirmation medication={medication} />}
+      {/* The authorization's own section displays a refusal or a withdrawal until it is replaced. */}
+      {restriction !== "refused" && <MedicationHolds medication={medication} />}
       <TreatmentCard medication={medication} />
       {isStaff(user) && !isReadOnly && <DoseActions medication={medication} />}
-      <RecentDoseSection medication={medication} />
-      {stoppedAt === null && <AuthorizationSection authorizationId={authorizationId} />}
+      {user.role === "guardian" && canEdit && <HomeDoseButton medication={medication} />}
+      {restriction === null && medication.doseTimes.length > 0 && <DoseSlotSection medication={medication} />}
+      {!isOffline && <RecentDoseSection medication={medication} />}
+      {!isOffline && stoppedAt === null && <AuthorizationSection authorizationId={authorizationId} />}
       {canEdit && (authorizationStatus === "refused" || authorizationStatus === "expired") && (
         <Button variant="tonal" icon="paper-plane-outline" label={t("requestAgain")} onPress={openForm} />
       )}
@@ -201,10 +194,10 @@ function MedicationDetails({ medication }: { medication: Medication }): ReactEle
 
 export function MedicationRecordPanel({ medicationId }: { medicationId: string }): ReactElement {
   const { t } = useTranslation("medications");
-  const medicationQuery = useMedication(medicationId);
+  const medicationQuery = useMedicationRecord(medicationId);
   return (
     <ScrollContent onRefresh={medicationQuery.refetch}>
-      {medicationQuery.isRefetchError && <Notice tone="warning" message={t("outdated")} />}
+      {Boolean(medicationQuery.error && medicationQuery.data) && <Notice tone="warning" message={t("outdated")} />}
       <QueryContent query={medicationQuery}>
         {(medication) => <MedicationDetails medication={medication} />}
       </QueryContent>

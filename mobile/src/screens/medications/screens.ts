@@ -1,5 +1,8 @@
-export { DoseRegisterScreen as DoseRegister } from "./DoseRegisterScreen";
-export { DoseRegisterFormScreen as DoseRegisterForm } from "./DoseRegisterFormScreen";
+export { DoseRegisterScreen as DoseRegister } from "./doses/DoseRegisterScreen";
+export { DoseRegisterFormScreen as DoseRegisterForm } from "./doses/DoseRegisterFormScreen";
+export { GiverSignatureScreen as GiverSignature } from "./doses/GiverSignatureScreen";
+export { IllnessScreen as Illness } from "./illness/IllnessScreen";
+export { IllnessFormScreen as IllnessForm } from "./illness/IllnessFormScreen";
 export { MedicationFormScreen as MedicationForm } from "./MedicationFormScreen";
 export { MedicationListScreen as MedicationList } from "./MedicationListScreen";
 export { MedicationRecordScreen as MedicationRecord } from "./MedicationRecordScreen";

@@ -1,54 +1,89 @@
-import { getMedicationStatus, listUpcomingDoseInstants, type Medication } from "@nidelle/contracts";
+import {
+  getMedicationRestriction,
+  getMedicationStatus,
+  getRecheckInstant,
+  isSlotSuperseded,
+  isStaff,
+  isWeightConfirmationDue,
+  listDoseSlots,
+  listUpcomingDoseInstants,
+  truncateToMinute,
+  type Home,
+  type Medication,
+} from "@nidelle/contracts";
 import { useTranslation } from "react-i18next";
+import { useOpenIllnessReports } from "../../api/illnessReports";
 import { useScheduledMedications } from "../../api/medications";
-import { useSession } from "../../auth/useSession";
+import { useSession, useToday } from "../../auth/useSession";
 import { type HomeTask, type HomeTasks } from "../../components/home/homeTask";
 import { useFormatters } from "../../i18n/useFormatters";
 import { useConnectionStatus } from "../../realtime/useSocket";
 import { useAppNavigation } from "../../routing/useAppNavigation";
 import { useCurrentTime } from "../../runtime/useCurrentTime";
+import { useIllnessSummary } from "./illness/useIllnessSummary";
 
-export function useMedicationTasks(): HomeTasks {
+type TaskKind = "due" | "dueOffline" | "beforeArrival" | "missed" | "renewal" | "rescueExpired" | "weight" | "held";
+
+function useTaskBuilder(): (
+  medication: Medication,
+  kind: TaskKind,
+  urgency: HomeTask["urgency"],
+  detail?: string,
+) => HomeTask {
+  const { t } = useTranslation("medications");
+  const navigation = useAppNavigation();
+  return ({ id, name, childName }, kind, urgency, detail) => ({
+    urgency,
+    icon: "medkit",
+    tone: kind === "rescueExpired" ? "danger" : "warning",
+    title: t(`home.${kind}`, { name: childName }),
+    subtitle: detail ? `${name} · ${detail}` : name,
+    onPress: () => navigation.navigate("MedicationRecord", { medicationId: id }),
+  });
+}
+
+function useDoseTasks(): HomeTasks {
   const { t } = useTranslation("medications");
   const navigation = useAppNavigation();
   const { timezone } = useSession().facility;
   const { formatClockTime, formatTime } = useFormatters();
+  const today = useToday();
   const currentTime = useCurrentTime();
   const isOffline = useConnectionStatus() === "offline";
-  const medications = useScheduledMedications();
+  const buildTask = useTaskBuilder();
+  const medications = useScheduledMedications().filter((medication) => !getMedicationRestriction(medication, today));
   const upcomingInstants = medications
     .flatMap((medication) => listUpcomingDoseInstants(medication, currentTime, timezone))
     .sort();
   const [nextInstant] = upcomingInstants;
 
-  /** The medication record is never cached, but the safety card has the instructions. */
-  function openInstructions({ id, childId }: Medication): void {
-    if (isOffline) {
-      navigation.navigate("SafetyCard", { childId });
-    } else {
-      navigation.navigate("MedicationRecord", { medicationId: id });
-    }
-  }
-
-  function buildDoseTask(medication: Medication): HomeTask | null {
+  function buildDueTask(medication: Medication): HomeTask | null {
     const status = getMedicationStatus(medication, currentTime, timezone);
     if (status.kind !== "due" && status.kind !== "beforeArrival") {
       return null;
     }
     // Offline, a dose that a colleague has given still appears due.
-    const titleKey = isOffline && status.kind === "due" ? "dueOffline" : status.kind;
-    return {
-      urgency: "safety",
-      icon: "medkit",
-      tone: "warning",
-      title: t(`home.${titleKey}`, { name: medication.childName }),
-      subtitle: `${medication.name} · ${formatClockTime(status.time)}`,
-      onPress: () => openInstructions(medication),
-    };
+    const kind = isOffline && status.kind === "due" ? "dueOffline" : status.kind;
+    return buildTask(medication, kind, "safety", formatClockTime(status.time));
+  }
+
+  /** Offline, a superseded slot is still open, because only the server records it as missed. */
+  function buildMissedTasks(medication: Medication): HomeTask[] {
+    const slots = listDoseSlots(medication, today, timezone);
+    const wasDue = (at: string): boolean =>
+      [medication.arrivalAt, medication.signedAt].every((startAt) => startAt && truncateToMinute(startAt) <= at);
+    return slots
+      .filter(
+        (slot) =>
+          slot.state === "unexplained" ||
+          (slot.state === "open" && wasDue(slot.at) && isSlotSuperseded(slot, slots, currentTime)),
+      )
+      .map(({ time }) => buildTask(medication, "missed", "now", formatClockTime(time)));
   }
 
   return [
-    ...medications.map(buildDoseTask),
+    ...medications.map(buildDueTask),
+    ...medications.flatMap(buildMissedTasks),
     nextInstant !== undefined && {
       urgency: "today",
       icon: "medkit",
@@ -58,4 +93,54 @@ export function useMedicationTasks(): HomeTasks {
       onPress: () => navigation.navigate("MedicationList"),
     },
   ];
+}
+
+/** An educator can resolve none of these, so they get only the expiry. */
+function useFlagTasks(medications: Medication[]): HomeTasks {
+  const { user } = useSession();
+  const today = useToday();
+  const { formatDate } = useFormatters();
+  const buildTask = useTaskBuilder();
+  return medications.flatMap((medication) => {
+    const restriction = getMedicationRestriction(medication, today);
+    if (restriction === "rescueExpired") {
+      return [buildTask(medication, restriction, "now", formatDate(medication.endDate))];
+    }
+    const canRelease = medication.holds.some(
+      ({ guardianId, releasedAt }) => !releasedAt && (user.role === "manager" || guardianId === user.id),
+    );
+    return [
+      restriction === "held" && canRelease && buildTask(medication, restriction, "today"),
+      user.role !== "educator" &&
+        medication.needsRenewal &&
+        buildTask(medication, "renewal", "week", formatDate(medication.endDate)),
+      user.role === "guardian" && isWeightConfirmationDue(medication, today) && buildTask(medication, "weight", "week"),
+    ];
+  });
+}
+
+function useIllnessTasks(): HomeTasks {
+  const { t } = useTranslation("medications");
+  const navigation = useAppNavigation();
+  const { user } = useSession();
+  const currentTime = useCurrentTime();
+  const formatSummary = useIllnessSummary();
+  return useOpenIllnessReports().map((report) => {
+    const recheckAt = getRecheckInstant(report);
+    const isRecheckDue = isStaff(user) && recheckAt !== null && new Date(recheckAt) <= currentTime;
+    return {
+      urgency: isRecheckDue || !isStaff(user) ? "safety" : "today",
+      icon: "thermometer",
+      tone: "warning",
+      title: t(isRecheckDue ? "home.recheck" : "home.illness", { name: report.childName }),
+      subtitle: [report.isPickupRequested && t("illness.pickupRequested"), formatSummary(report)]
+        .filter(Boolean)
+        .join(" · "),
+      onPress: () => navigation.navigate("Illness", { childId: report.childId }),
+    };
+  });
+}
+
+export function useMedicationTasks({ medications }: Home): HomeTasks {
+  return [...useDoseTasks(), ...useIllnessTasks(), ...useFlagTasks(medications.flaggedMedications)];
 }

@@ -1,23 +1,32 @@
 import {
   cancelDoseSchema,
   isDoseBackdated,
+  isStaff,
   MAX_DOSE_NOTE_LENGTH,
   medicationEndpoints,
   type MedicationDose,
 } from "@nidelle/contracts";
 import { useState, type ReactElement } from "react";
 import { useTranslation } from "react-i18next";
-import { useEndpointMutation } from "../../api/useEndpoint";
-import { useSession } from "../../auth/useSession";
-import { Badge } from "../../components/Badge";
-import { IconButton } from "../../components/Button";
-import { ConfirmDialog } from "../../components/ConfirmDialog";
-import { TextControl } from "../../components/form/TextField";
-import { IconTile } from "../../components/Icon";
-import { ListRow } from "../../components/ListRow";
-import { useFormatters } from "../../i18n/useFormatters";
-import { useIsChildReadOnly } from "../../components/children/useIsChildReadOnly";
-import { useMedicationFormatters } from "../../components/medications/useMedicationFormatters";
+import { useEndpointMutation } from "../../../api/useEndpoint";
+import { useSession } from "../../../auth/useSession";
+import { Badge } from "../../../components/Badge";
+import { IconButton } from "../../../components/Button";
+import { ConfirmDialog } from "../../../components/ConfirmDialog";
+import { TextControl } from "../../../components/form/TextField";
+import { IconTile } from "../../../components/Icon";
+import { ListRow } from "../../../components/ListRow";
+import { useFormatters } from "../../../i18n/useFormatters";
+import { useIsChildReadOnly } from "../../../components/children/useIsChildReadOnly";
+import { useMedicationFormatters } from "../../../components/medications/useMedicationFormatters";
+import { MissedDoseButton } from "./MissedDoseButton";
+
+const KIND_ICONS = {
+  given: { name: "checkmark", tone: "success" },
+  home: { name: "home", tone: "primary" },
+  missed: { name: "alert", tone: "warning" },
+  cancelled: { name: "close", tone: "secondary" },
+} as const;
 
 function DoseCancellationDialog({ dose, onClose }: { dose: MedicationDose; onClose(): void }): ReactElement {
   const { t } = useTranslation(["medications", "common"]);
@@ -40,12 +49,7 @@ function DoseCancellationDialog({ dose, onClose }: { dose: MedicationDose; onClo
       onConfirm={() => cancelDose.mutateAsync({ params: { id: dose.id }, body: { reason } })}
       onClose={onClose}
     >
-      <TextControl
-        label={t("dose.cancelReason")}
-        maxLength={MAX_DOSE_NOTE_LENGTH}
-        value={reason}
-        onChange={setReason}
-      />
+      <TextControl label={t("fields.reason")} maxLength={MAX_DOSE_NOTE_LENGTH} value={reason} onChange={setReason} />
     </ConfirmDialog>
   );
 }
@@ -64,12 +68,14 @@ export function DoseRow({
   const [isDialogOpen, setIsDialogOpen] = useState(false);
   const isCancelled = dose.cancelledAt !== null;
   const isReadOnly = useIsChildReadOnly(dose.childId);
-  const canCancel = !isCancelled && !isReadOnly && (user.role === "manager" || user.id === dose.byUserId);
+  const isUnexplained = dose.missedReason === "not_recorded";
+  const canCancel =
+    !isCancelled && !isUnexplained && !isReadOnly && (user.role === "manager" || user.id === dose.byUserId);
   const [title = "", ...detailLines] = [
     isChildShown ? dose.childName : "",
     formatDateTime(dose.at),
     dose.name,
-    `${dose.dose} · ${dose.byUserName}`,
+    [dose.dose, dose.byUserName].filter(Boolean).join(" · "),
     dose.note,
     isDoseBackdated(dose) ? t("dose.recordedAt", { time: formatDoseInstant(dose.recordedAt) }) : "",
   ].filter(Boolean);
@@ -78,9 +84,7 @@ export function DoseRow({
   return (
     <>
       <ListRow
-        leading={
-          isCancelled ? <IconTile name="close" tone="secondary" /> : <IconTile name="checkmark" tone="success" />
-        }
+        leading={<IconTile {...KIND_ICONS[isCancelled ? "cancelled" : dose.kind]} />}
         title={title}
         subtitle={detailLines.join("\n")}
         trailing={
@@ -89,6 +93,20 @@ export function DoseRow({
           )
         }
       >
+        {dose.kind === "home" && <Badge icon="home" tone="primary" label={t("homeDose.badge")} />}
+        {dose.missedReason !== null && (
+          <Badge
+            icon="alert-circle"
+            tone="warning"
+            label={t("missed.badge", { reason: t(`missed.reasons.${dose.missedReason}`) })}
+          />
+        )}
+        {dose.warnings.map((warning) => (
+          <Badge key={warning} icon="warning" tone="warning" label={t(`dose.warnings.${warning}`)} />
+        ))}
+        {isUnexplained && isStaff(user) && !isReadOnly && (
+          <MissedDoseButton label={t("missed.explain")} medicationId={dose.medicationId} subject={dose} at={dose.at} />
+        )}
         {isCancelled && (
           <Badge
             icon="close-circle"

@@ -1,15 +1,15 @@
 import { addDays, createDoseRegisterSchema, medicationEndpoints } from "@nidelle/contracts";
 import { useState, type ReactElement } from "react";
 import { useTranslation } from "react-i18next";
-import { useEndpointMutation } from "../../api/useEndpoint";
-import { useSession, useToday } from "../../auth/useSession";
-import { DateTimeField } from "../../components/form/DateTimeField";
-import { FormScreen } from "../../components/form/FormScreen";
-import { SwitchControl } from "../../components/form/SwitchField";
-import { useSchemaForm } from "../../components/form/useSchemaForm";
-import type { ScreenProps } from "../../routing/screenParams";
-import { useAppNavigation } from "../../routing/useAppNavigation";
-import { ChildField } from "../../components/documents/ChildField";
+import { useEndpointMutation } from "../../../api/useEndpoint";
+import { useSession, useToday } from "../../../auth/useSession";
+import { DateTimeField } from "../../../components/form/DateTimeField";
+import { FormScreen } from "../../../components/form/FormScreen";
+import { SwitchControl } from "../../../components/form/SwitchField";
+import { useSchemaForm } from "../../../components/form/useSchemaForm";
+import type { ScreenProps } from "../../../routing/screenParams";
+import { useAppNavigation } from "../../../routing/useAppNavigation";
+import { ChildField } from "../../../components/documents/ChildField";
 
 const DEFAULT_PERIOD_DAYS = 30;
 

@@ -1,0 +1,57 @@
+import type { MedicationHold } from "@nidelle/contracts";
+import sql, { empty, type Sql } from "sql-template-tag";
+import type { DatabaseClient } from "../../db/databaseClient";
+
+interface HoldRelease {
+  at: Date;
+  date: string;
+  byUserId: string;
+  /** A manager's reason releases every guardian's hold. Null releases only the hold of `byUserId`. */
+  reason: string | null;
+}
+
+/** Selects the medication, and the child's others that have an ingredient in common with it. */
+function selectRelatedMedications(medicationId: string): Sql {
+  return sql`
+    SELECT related.* FROM medications JOIN medications AS related USING (child_id)
+    WHERE medications.id = ${medicationId}
+      AND (related.id = medications.id OR related.ingredient_keys && medications.ingredient_keys)`;
+}
+
+/** Also holds the related medications that nobody has signed yet. A signed one continues until it is withdrawn. */
+export async function insertHolds(
+  db: DatabaseClient,
+  medicationId: string,
+  { guardianId, decision }: Pick<MedicationHold, "guardianId" | "decision">,
+  at: Date,
+): Promise<void> {
+  await db.executeStatement(sql`
+    INSERT INTO medication_holds (facility_id, medication_id, guardian_id, decision, at)
+    SELECT facility_id, id, ${guardianId}, ${decision}, ${at} FROM (${selectRelatedMedications(medicationId)}) AS related
+    WHERE id = ${medicationId}
+      OR NOT EXISTS (SELECT FROM authorization_responses WHERE authorization_id = related.authorization_id)
+    ON CONFLICT DO NOTHING`);
+}
+
+export async function copyRelatedHolds(db: DatabaseClient, medicationId: string): Promise<void> {
+  await db.executeStatement(sql`
+    INSERT INTO medication_holds (facility_id, medication_id, guardian_id, decision, at)
+    SELECT holds.facility_id, ${medicationId}, guardian_id, decision, at
+    FROM medication_holds AS holds JOIN (${selectRelatedMedications(medicationId)}) AS related ON related.id = medication_id
+    WHERE released_at IS NULL
+    ON CONFLICT DO NOTHING`);
+}
+
+/** Also releases the holds of the related finished medications, which a later medication would otherwise copy. */
+export async function releaseHolds(
+  db: DatabaseClient,
+  medicationId: string,
+  { at, date, byUserId, reason }: HoldRelease,
+): Promise<void> {
+  await db.executeStatement(sql`
+    UPDATE medication_holds SET released_at = ${at}, released_by_user_id = ${byUserId}, release_reason = ${reason}
+    WHERE released_at IS NULL ${reason === null ? sql`AND guardian_id = ${byUserId}` : empty}
+      AND medication_id IN (
+        SELECT id FROM (${selectRelatedMedications(medicationId)}) AS related
+        WHERE id = ${medicationId} OR stopped_at IS NOT NULL OR end_date < ${date})`);
+}

@@ -1,0 +1,29 @@
+import { DAY_MS, MINUTE_MS } from "../common";
+import type { RelatedDose } from "./medications";
+
+function listTakenDoses(doses: RelatedDose[]): RelatedDose[] {
+  return doses.filter(({ kind }) => kind !== "missed");
+}
+
+export function getNextAllowedInstant({ at, minIntervalMinutes }: RelatedDose): string {
+  return new Date(Date.parse(at) + minIntervalMinutes * MINUTE_MS).toISOString();
+}
+
+/** Returns the latest of `doses`, which are oldest first, that is less than its interval before or after `at`. */
+export function findDoseWithinInterval(doses: RelatedDose[], at: string): RelatedDose | undefined {
+  return listTakenDoses(doses)
+    .filter((dose) => Math.abs(Date.parse(dose.at) - Date.parse(at)) < dose.minIntervalMinutes * MINUTE_MS)
+    .at(-1);
+}
+
+/** True when a dose at `at` would put more than `maxDoseCount` doses in a period of 24 hours. */
+export function exceedsDailyMaximum(doses: RelatedDose[], at: string, maxDoseCount: number | null): boolean {
+  if (maxDoseCount === null) {
+    return false;
+  }
+  const atMs = Date.parse(at);
+  const instantsMs = [atMs, ...listTakenDoses(doses).map((dose) => Date.parse(dose.at))];
+  return instantsMs
+    .map((startMs) => instantsMs.filter((instantMs) => startMs <= instantMs && instantMs < startMs + DAY_MS))
+    .some((periodInstantsMs) => periodInstantsMs.includes(atMs) && periodInstantsMs.length > maxDoseCount);
+}

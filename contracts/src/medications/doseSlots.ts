@@ -1,0 +1,54 @@
+import { buildInstant, getLocalDate, MINUTE_MS } from "../common";
+import type { Medication, RelatedDose } from "./medications";
+
+/** A dose that is less than this from a scheduled time counts for that time. */
+const SLOT_TOLERANCE_MS = 30 * MINUTE_MS;
+
+/** One scheduled time of one day. */
+export interface DoseSlot {
+  time: string;
+  at: string;
+  /** `unexplained`: the server recorded the dose as missed, and staff have given no reason yet. */
+  state: "open" | "given" | "missed" | "unexplained";
+}
+
+/**
+ * A dose of the treatment counts for the latest time that it follows, or else for the next one. Any other dose of the
+ * ingredient, such as an as-needed or a home dose, counts only for a time within the tolerance.
+ */
+function findSlotOfDose(slots: DoseSlot[], dose: RelatedDose): DoseSlot | undefined {
+  const doseMs = Date.parse(dose.at);
+  if (!dose.isSameTreatment || dose.kind === "home") {
+    return slots.find(({ at }) => Math.abs(Date.parse(at) - doseMs) < SLOT_TOLERANCE_MS);
+  }
+  const reachedCount = slots.filter(({ at }) => Date.parse(at) < doseMs + SLOT_TOLERANCE_MS).length;
+  return slots.slice(Math.max(reachedCount - 1, 0)).find(({ state }) => state !== "given");
+}
+
+function getMissedState(doses: RelatedDose[], at: string): DoseSlot["state"] {
+  const missedDose = doses.find((dose) => dose.kind === "missed" && dose.isSameTreatment && dose.at === at);
+  if (!missedDose) {
+    return "open";
+  }
+  return missedDose.byUserName === null ? "unexplained" : "missed";
+}
+
+export function listDoseSlots({ doseTimes, recentDoses }: Medication, date: string, timezone: string): DoseSlot[] {
+  const doses = recentDoses.filter(({ at }) => getLocalDate(at, timezone) === date);
+  const slots = doseTimes.map((time): DoseSlot => {
+    const at = buildInstant(date, time, timezone);
+    return { time, at, state: getMissedState(doses, at) };
+  });
+  for (const dose of doses.filter(({ kind }) => kind !== "missed")) {
+    const slot = findSlotOfDose(slots, dose);
+    if (slot) {
+      slot.state = "given";
+    }
+  }
+  return slots;
+}
+
+/** True once a later slot has been reached or given, after which `slot` is never due again. */
+export function isSlotSuperseded(slot: DoseSlot, slots: DoseSlot[], currentTime: Date): boolean {
+  return slots.some(({ time, at, state }) => time > slot.time && (state === "given" || new Date(at) <= currentTime));
+}

@@ -1,0 +1,43 @@
+import { normalizeText } from "../common";
+
+const KNOWN_INGREDIENTS = [
+  "acetaminophen",
+  "ibuprofen",
+  "diphenhydramine",
+  "cetirizine",
+  "salbutamol",
+  "epinephrine",
+] as const;
+export type KnownIngredient = (typeof KNOWN_INGREDIENTS)[number];
+
+const RESCUE_INGREDIENTS: string[] = ["salbutamol", "epinephrine"] satisfies KnownIngredient[];
+
+/** Generic names, then Canadian and French brands. Each matches the start of a word, so "ventolin" matches "Ventoline". */
+const INGREDIENT_PATTERNS: Record<KnownIngredient, RegExp> = {
+  acetaminophen: /\b(acetaminophen|paracetamol|tylenol|tempra|atasol|pediatrix|doliprane|dafalgan|efferalgan)/,
+  ibuprofen: /\b(ibuprofen|advil|motrin|nurofen|antarene)/,
+  diphenhydramine: /\b(diphenhydramine|benadryl|nautamine)/,
+  cetirizine: /\b(cetirizine|reactine|zyrtec|alairgix)/,
+  salbutamol: /\b(salbutamol|albuterol|ventolin|airomir)/,
+  epinephrine: /\b(epinephrine|adrenalin|epi ?pen|allerject|anapen|jext)/,
+};
+
+export function listKnownIngredients(text: string): KnownIngredient[] {
+  const normalizedText = normalizeText(text);
+  return KNOWN_INGREDIENTS.filter((ingredient) => INGREDIENT_PATTERNS[ingredient].test(normalizedText));
+}
+
+/** Returns "amoxicilline" for "Amoxicilline 250 mg/5 ml". */
+function removeStrength(text: string): string {
+  return normalizeText(text).replace(/ \d.*/, "");
+}
+
+/** A child's medications that have a key in common share the minimum interval and the dose count. */
+export function buildIngredientKeys(name: string, activeIngredient: string): string[] {
+  const textKeys = [name, ...activeIngredient.split(/\+|,(?!\d)/)].map(removeStrength).filter(Boolean);
+  return [...new Set([...listKnownIngredients(`${name} ${activeIngredient}`), ...textKeys])];
+}
+
+export function hasRescueIngredient(ingredientKeys: string[]): boolean {
+  return ingredientKeys.some((key) => RESCUE_INGREDIENTS.includes(key));
+}
