@@ -23,9 +23,3 @@ export function isRetryableError(error: unknown): boolean {
 export function hasErrorCode(error: unknown, code: RequestErrorCode): boolean {
   return error instanceof RequestError && error.code === code;
 }
-
-/** Returns the current record that a STALE_VERSION error carries, or undefined for any other error. */
-export function getLatestRecord<StoredRecord>(error: unknown): StoredRecord | undefined {
-  const isStale = error instanceof RequestError && error.code === "STALE_VERSION";
-  return isStale ? (error.details.record as StoredRecord | undefined) : undefined;
-}

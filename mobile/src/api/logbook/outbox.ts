@@ -14,7 +14,7 @@ import { useSession } from "../../auth/useSession";
 import { isEntryOfKind, type OutboxEntry, type OutboxKind } from "../../offline/outboxEntry";
 import { useOutbox, usePendingEntries, useUnsentEntries } from "../../offline/useOutbox";
 import { useAdapters } from "../../runtime/useRuntime";
-import { getLatestRecord } from "../requestError";
+import { getLatestRecord } from "../../utils/getLatestRecord";
 import { useLogbookTemplate } from "./queries";
 
 // Both kinds use the item's id as the entry id, so the outbox holds only the latest write of each item.

@@ -2,7 +2,7 @@ import { useMutation, type UseMutationResult } from "@tanstack/react-query";
 import { useRef } from "react";
 import type { DefaultValues, FieldValues, UseFormReturn } from "react-hook-form";
 import { useTranslation } from "react-i18next";
-import { getLatestRecord } from "../../api/requestError";
+import { getLatestRecord } from "../../utils/getLatestRecord";
 import { useToast } from "../Toast";
 import { useFormDraft, type DraftOptions, type FormDraft } from "./useFormDraft";
 import { useFormMerge, type FormMerge } from "./useFormMerge";
