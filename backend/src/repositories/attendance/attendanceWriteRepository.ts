@@ -4,6 +4,7 @@ import type { AttendanceEvent, AttendanceEventSummary, PickupRules, User } from 
 import pg from "pg";
 import sql, { empty } from "sql-template-tag";
 import type { DatabaseClient } from "../../db/databaseClient";
+import { formatJsonInstant } from "../../db/jsonValues";
 import { buildGuardedStatement, type ConditionalWrite } from "../../db/guardedStatement";
 import { DomainError } from "../../domainError";
 import { selectAccessibleChildIds, type AccessScope } from "../children/accessRepository";
@@ -21,7 +22,7 @@ import { buildAuditInsertion, type NewAuditEvent } from "../privacy/auditReposit
 import { buildSignedSheetCondition } from "../reports/attendanceSheetRepository";
 import type { ChildDayKey, StoredEvent } from "./attendanceRepository";
 import { buildRequestCancellation } from "./overrideRequestRepository";
-import { buildInstantText, EVENT_SUMMARY_FIELDS, PICKUP_RULES_JSON } from "./rosterRepository";
+import { EVENT_SUMMARY_FIELDS, PICKUP_RULES_JSON } from "./rosterRepository";
 
 const SQLSTATE_UNIQUE_VIOLATION = "23505";
 
@@ -91,7 +92,7 @@ export function getWriteState(
         'childId', id, 'date', ${date}::date, 'revision', revision, 'erasedAt', erased_at,
         'events', ARRAY(
           SELECT json_build_object(${EVENT_SUMMARY_FIELDS}, 'byUserId', by_user_id, 'recordedOffline', recorded_offline,
-            'knownDepartureAt', ${buildInstantText(sql`known_departure_at`)})
+            'knownDepartureAt', ${formatJsonInstant(sql`known_departure_at`)})
           FROM attendance_events WHERE child_id = children.id AND date = ${date} AND superseded_at IS NULL),
         'enrolledGroupId', (SELECT group_id FROM (${selectActiveEnrollment(childId, date)}) AS enrollment),
         'lastGroupId', (${scope.replay ? lastGroup : sql`NULL`}),

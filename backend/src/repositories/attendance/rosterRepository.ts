@@ -1,6 +1,7 @@
 import type { DatePeriod, RosterChild, RosterGroup } from "@nidelle/contracts";
 import sql, { type Sql } from "sql-template-tag";
 import type { DatabaseClient } from "../../db/databaseClient";
+import { formatJsonInstant } from "../../db/jsonValues";
 import { selectAbsenceSummaries } from "../absences/absenceRepository";
 import { selectAccessibleChildIds, type AccessScope } from "../children/accessRepository";
 import { selectVisibleGroups } from "../facility/groupRepository";
@@ -9,13 +10,8 @@ export const ENROLLMENT_JSON = sql`json_build_object(
   'groupId', group_id, 'startDate', start_date, 'endDate', end_date, 'schedule', schedule,
   'expectedArrivalTime', to_char(expected_arrival_time, 'HH24:MI'))`;
 
-/** Formats a timestamptz inside JSON as the pool's type parser formats a column. */
-export function buildInstantText(column: Sql): Sql {
-  return sql`to_char(${column} AT TIME ZONE 'UTC', 'YYYY-MM-DD"T"HH24:MI:SS.MS"Z"')`;
-}
-
 export const EVENT_SUMMARY_FIELDS = sql`
-  'id', id, 'type', type, 'at', ${buildInstantText(sql`at`)}, 'groupId', group_id, 'pickupName', pickup_name`;
+  'id', id, 'type', type, 'at', ${formatJsonInstant(sql`at`)}, 'groupId', group_id, 'pickupName', pickup_name`;
 
 export const EVENT_SUMMARY_JSON = sql`json_build_object(${EVENT_SUMMARY_FIELDS})`;
 

@@ -1,5 +1,6 @@
 import sql, { type Sql } from "sql-template-tag";
 import type { DatabaseClient } from "../../db/databaseClient";
+import { formatJsonInstant } from "../../db/jsonValues";
 
 // These statements use the database's clock, as the job queue does.
 const DELIVERY_DEADLINE = sql`interval '1 minute'`;
@@ -36,7 +37,7 @@ export function selectUnreachedRecipients(facilityId: string, excludedUserId: st
     SELECT json_build_object(
       'id', recipients.id, 'name', recipients.name, 'phone', recipients.phone,
       'childFirstNames', array_remove(array_agg(DISTINCT children.first_name), NULL),
-      'notifiedAt', to_char(max(notifications.created_at) AT TIME ZONE 'UTC', 'YYYY-MM-DD"T"HH24:MI:SS.MS"Z"'),
+      'notifiedAt', ${formatJsonInstant(sql`max(notifications.created_at)`)},
       'isAddressRejected', bool_or(is_email_rejected))
     FROM notifications
     JOIN users AS recipients ON recipients.id = notifications.user_id

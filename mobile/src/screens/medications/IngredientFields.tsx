@@ -43,6 +43,7 @@ export function IngredientFields({ control }: MedicationFieldProps): ReactElemen
         name="activeIngredient"
         label={t("fields.activeIngredient")}
         hint={t("fields.activeIngredientHint")}
+        placeholder={formatKnownIngredients(name)}
       />
     </>
   );

@@ -1,4 +1,4 @@
-import type { Medication } from "@nidelle/contracts";
+import { listEffectiveAllergies, type Medication } from "@nidelle/contracts";
 import type { ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { useSafetyProfile } from "../../../api/meals";
@@ -24,7 +24,7 @@ export function DoseStatusNotice({ medication }: { medication: Medication }): Re
 export function ActionPlan({ medication }: { medication: Medication }): ReactElement {
   const { t } = useTranslation("medications");
   const { formatAllergen } = useAllergenFormatters();
-  const allergies = useSafetyProfile(medication.childId).data?.allergies ?? [];
+  const allergies = listEffectiveAllergies(useSafetyProfile(medication.childId).data?.allergies ?? []);
   return (
     <FactCard
       facts={[
