@@ -1,9 +1,10 @@
 import { availableParallelism } from "node:os";
 import path from "node:path";
-import pLimit, { type LimitFunction } from "p-limit";
+import pLimit from "p-limit";
 import { Piscina } from "piscina";
 import { BACKEND_DIRECTORY } from "../config/paths";
 import { DomainError } from "../domainError";
+import { createKeyedLimit } from "../utils/createKeyedLimit";
 import type { TaskInput, TaskName, TaskOutcome, TaskRequest, TaskResult } from "./workerTasks";
 
 /** At least two, so that one facility's task never delays every other facility. */
@@ -36,7 +37,7 @@ export interface TaskContext {
 let sharedPool: Piscina | undefined;
 /** Tasks wait here instead of in the pool, so that the timeout excludes the wait. */
 const limitThreads = pLimit(THREAD_COUNT);
-const limitsByFacilityId = new Map<string, LimitFunction>();
+const limitFacilityTasks = createKeyedLimit(1);
 
 /** The pool starts at the first task, and serves the whole process. Its idle threads do not delay the exit. */
 function getPool(): Piscina {
@@ -93,10 +94,9 @@ export async function runWorkerTask<Name extends TaskName>(
   if (isInTransaction) {
     throw new Error(`Task name=${name} must not run in a transaction, which holds a connection and row locks`);
   }
-  const limitFacility = limitsByFacilityId.get(facility.id) ?? pLimit(1);
-  limitsByFacilityId.set(facility.id, limitFacility);
-
-  const outcome = await limitFacility(() => limitThreads(() => runWithLimits({ name, input }, timeoutMs)));
+  const outcome = await limitFacilityTasks(facility.id, () =>
+    limitThreads(() => runWithLimits({ name, input }, timeoutMs)),
+  );
   if ("error" in outcome) {
     throw new DomainError(outcome.error.code, outcome.error.message, outcome.error.details);
   }

@@ -2,6 +2,7 @@ import { createMemoryFileStorage } from "@nidelle/dev/server/standIns/fileStorag
 import {
   createSentDocument,
   getDocument,
+  sendSignature,
   signDocument,
   uploadDocument,
   uploadDocumentFile,
@@ -11,7 +12,8 @@ import { PHOTO_FILE } from "@nidelle/dev/testing/mediaFixtures";
 import { listNotifications } from "@nidelle/dev/testing/notificationFixtures";
 import { createAccidentReport } from "@nidelle/dev/testing/paperworkFixtures";
 import { createTrackedChild, FEBRUARY, getSheetOverview, sendAllSheets } from "@nidelle/dev/testing/reportFixtures";
-import { afterEach, describe, expect, it, vi } from "vitest";
+import pg from "pg";
+import { afterEach, describe, expect, it, onTestFinished, vi } from "vitest";
 import { computeSha256 } from "../../src/utils/crypto";
 import { expectError } from "../support/assertions";
 import { downloadPdf, getDocumentText } from "../support/pdfText";
@@ -195,15 +197,37 @@ it("deletes a photo and its thumbnail once their PDF is stored", async () => {
   expect(await listFacilityKeys(fixture)).toHaveLength(1);
 });
 
-it("prints each of several concurrent signatures", async () => {
-  const fixture = await createEnrolledChild(server);
-  const names = ["Aline Roy", "Bruno Roy", "Carla Roy", "Denis Roy"];
-  const clients = await Promise.all(
-    names.map((name) => createUserClient(server, fixture.managerClient, { role: "educator", name })),
-  );
-  const { id } = await createSentDocument(fixture, clients, { ownerType: "facility", ownerId: fixture.facility.id });
+describe("concurrent signatures", () => {
+  const SIGNER_NAMES = [..."ABCDEFGHIJKL"].map((initial) => `${initial} Roy`);
 
-  await Promise.all(clients.map((client) => signDocument(client, id)));
+  async function createStaffDocument() {
+    const fixture = await createEnrolledChild(server);
+    const clients = await Promise.all(
+      SIGNER_NAMES.map((name) => createUserClient(server, fixture.managerClient, { role: "educator", name })),
+    );
+    const { id } = await createSentDocument(fixture, clients, { ownerType: "facility", ownerId: fixture.facility.id });
+    return { id, clients };
+  }
 
-  expect((await getDocumentText(fixture.managerClient, id)).match(/\w+ Roy/g)).toEqual(names);
+  it("are all printed", async () => {
+    const { id, clients } = await createStaffDocument();
+
+    await Promise.all(clients.map((client) => signDocument(client, id)));
+
+    expect((await getDocumentText(clients[0], id)).match(/\w Roy/g)).toEqual(SIGNER_NAMES);
+  });
+
+  it("leave connections to another facility while they wait for the document's lock", async () => {
+    const { id, clients } = await createStaffDocument();
+    const lockHolder = new pg.Client(server.databaseUrl);
+    await lockHolder.connect();
+    await lockHolder.query("BEGIN");
+    await lockHolder.query("SELECT FROM documents WHERE id = $1 FOR UPDATE", [id]);
+    const signatures = Promise.all(clients.map((client) => sendSignature(client, id)));
+    onTestFinished(() => Promise.all([lockHolder.end(), signatures]));
+
+    const { educatorClient } = await createEnrolledChild(server);
+
+    expect((await educatorClient.get("/home")).status).toBe(200);
+  });
 });
