@@ -58,6 +58,12 @@ describe("after the last day", () => {
     expect(await countOpenRequests(fixture)).toEqual({ absenceCount: 1, unsignedCount: 2, pendingSignatureCount: 2 });
   });
 
+  it("marks an unsigned authorization as expired", async () => {
+    const { managerClient, authorization } = await createDepartureWithRequests();
+
+    expect((await managerClient.get(`/authorizations/${authorization.id}`)).body.status).toBe("expired");
+  });
+
   it("refuses a signature on a closed request", async () => {
     const { guardianClient, authorization } = await createDepartureWithRequests();
 

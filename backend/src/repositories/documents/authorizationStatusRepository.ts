@@ -1,10 +1,11 @@
 import sql, { type Sql } from "sql-template-tag";
+import { buildChildStatus } from "../children/childStatusRepository";
 
 /**
  * Selects every column of `authorizations`, and its `status` on `date`. This is the only definition of that status:
  *
  * - `refused` when any response is a refusal or a withdrawal;
- * - otherwise `expired` after `expires_at`, or once archived;
+ * - otherwise `expired` after `expires_at`, once archived, or when the child has left and nobody has signed;
  * - otherwise `pending` while its medication has a hold;
  * - otherwise `signed` when a current guardian has signed. In France, a photo authorization needs every one of them;
  * - otherwise `pending`.
@@ -17,6 +18,8 @@ export function selectAuthorizationsWithStatus(date: string): Sql {
           SELECT FROM authorization_responses
           WHERE authorization_id = authorizations.id AND decision <> 'signed') THEN 'refused'
         WHEN authorizations.expires_at < ${date}::date OR authorizations.archived_at IS NOT NULL THEN 'expired'
+        WHEN signers.signed_count = 0
+          AND (SELECT ${buildChildStatus(date)} FROM children WHERE id = authorizations.child_id) = 'left' THEN 'expired'
         WHEN signers.signed_count = 0 THEN 'pending'
         WHEN authorizations.kind = 'medication' AND EXISTS (
           SELECT FROM medications JOIN medication_holds ON medication_id = medications.id
