@@ -35,6 +35,7 @@ export function useFormSubmission<Values extends FieldValues, Output, Result, St
   const { t } = useTranslation();
   const { showToast } = useToast();
   const recordRef = useRef(edit?.record as StoredRecord);
+  const submissionRef = useRef<Promise<void>>(null);
   const merge = useFormMerge(form);
   const draft = useFormDraft(form, merge, options.draft);
   const mutation = useMutation({
@@ -62,12 +63,18 @@ export function useFormSubmission<Values extends FieldValues, Output, Result, St
       if (JSON.stringify(remoteValues) !== JSON.stringify(baseValues)) {
         showToast({ message: t("edits.merged") });
       }
-      await submitForm();
+      await form.handleSubmit(saveInput)();
     }
   }
 
+  /** The second press of a double tap can precede the render that disables the button. It joins the first. */
   function submitForm(): Promise<void> {
-    return form.handleSubmit(saveInput)();
+    submissionRef.current ??= form
+      .handleSubmit(saveInput)()
+      .finally(() => {
+        submissionRef.current = null;
+      });
+    return submissionRef.current;
   }
 
   return { mutation, merge, draft, submitForm };

@@ -52,6 +52,7 @@ export function Screen({
     <View
       className={`flex-1 bg-page ${SCROLLBAR_CLASSES}`}
       style={{ paddingLeft: insets.left, paddingRight: insets.right, paddingBottom: insets.bottom }}
+      onPointerDown={touchCooldown.startCooldown}
       onTouchStart={touchCooldown.startCooldown}
       onTouchEnd={touchCooldown.startCooldown}
     >

@@ -7,6 +7,7 @@ import { useLogbookWriter } from "../../api/logbook/outbox";
 import { AppText } from "../../components/AppText";
 import type { Action } from "../../components/Button";
 import { useToast } from "../../components/Toast";
+import { useDoubleTapGuard } from "../../utils/useDoubleTapGuard";
 import { ItemSheet } from "./ItemSheet";
 import { QuickButton } from "./QuickButton";
 import { isOpenRange, type SectionState } from "./sectionState";
@@ -57,6 +58,13 @@ export function GroupQuickActions({ versionedSection, presentStates }: GroupQuic
     onError: showError,
   });
 
+  const { isBlocked, runAction } = useDoubleTapGuard();
+  const isBusy = isBlocked || recording.isPending;
+
+  function recordChanges(changes: ItemChange[]): void {
+    runAction(() => recording.mutate(changes));
+  }
+
   function buildNewChanges(value = ""): ItemChange[] {
     return unfilledStates.map((state) => ({ ...state, item: buildItemWithValue(versionedSection, state, value) }));
   }
@@ -73,7 +81,7 @@ export function GroupQuickActions({ versionedSection, presentStates }: GroupQuic
       case "choice":
         return section.options.map((option) => ({
           label: option,
-          onPress: () => recording.mutate(buildNewChanges(option)),
+          onPress: () => recordChanges(buildNewChanges(option)),
         }));
       case "text":
         return [{ label: t("group.write"), onPress: openSheet }];
@@ -81,7 +89,7 @@ export function GroupQuickActions({ versionedSection, presentStates }: GroupQuic
         return [
           {
             label: t(section.hasEndTime ? "quick.start" : "quick.now"),
-            onPress: () => recording.mutate(buildNewChanges()),
+            onPress: () => recordChanges(buildNewChanges()),
           },
           { label: t("quick.otherTime"), onPress: openSheet },
         ];
@@ -113,7 +121,7 @@ export function GroupQuickActions({ versionedSection, presentStates }: GroupQuic
             key={action.label}
             {...action}
             targetName={describeTargets()}
-            isDisabled={unfilledStates.length === 0 || recording.isPending}
+            isDisabled={unfilledStates.length === 0 || isBusy}
           />
         ))}
         {openRangeCount > 0 && (
@@ -121,8 +129,8 @@ export function GroupQuickActions({ versionedSection, presentStates }: GroupQuic
             isPrimary
             label={t("group.end", { childCount: openRangeCount })}
             targetName={section.name}
-            isDisabled={recording.isPending}
-            onPress={() => recording.mutate(buildEndChanges())}
+            isDisabled={isBusy}
+            onPress={() => recordChanges(buildEndChanges())}
           />
         )}
       </ScrollView>
