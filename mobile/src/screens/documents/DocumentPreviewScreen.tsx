@@ -1,23 +1,43 @@
+import type { Document } from "@nidelle/contracts";
 import type { ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { useDocument } from "../../api/documents";
 import { useMediaDetails } from "../../api/media";
 import { Screen } from "../../components/layout/Screen";
+import { ScrollContent } from "../../components/layout/ScrollContent";
 import { Placeholder } from "../../components/Placeholder";
 import type { ScreenProps } from "../../routing/screenParams";
+import { useAppNavigation } from "../../routing/useAppNavigation";
+import { openSourceScreen } from "./openSourceScreen";
 import { PdfPreview, PreviewPlaceholder } from "./PdfPreview";
 import { SignerActions } from "./SignerActions";
+
+/** The source record, such as an accident report, can be read without its PDF. */
+function PendingDocument({ document: { title, source } }: { document: Document }): ReactElement {
+  const { t } = useTranslation("documents");
+  const navigation = useAppNavigation();
+  return (
+    <Screen title={title}>
+      <ScrollContent>
+        <Placeholder
+          icon="hourglass-outline"
+          title={t("preview.pending")}
+          message={t("preview.pendingHint")}
+          action={
+            source !== null && { label: t("record.openSource"), onPress: () => openSourceScreen(navigation, source) }
+          }
+        />
+      </ScrollContent>
+    </Screen>
+  );
+}
 
 function DocumentPreview({ documentId }: { documentId: string }): ReactElement {
   const { t } = useTranslation("documents");
   const documentQuery = useDocument(documentId);
   const document = documentQuery.data;
   if (document?.isFileReady === false) {
-    return (
-      <Screen title={document.title}>
-        <Placeholder icon="hourglass-outline" title={t("preview.pending")} message={t("preview.pendingHint")} />
-      </Screen>
-    );
+    return <PendingDocument document={document} />;
   }
   return (
     <Screen
