@@ -16,42 +16,38 @@ interface RoomPoster {
   profiles: SafetyProfile[];
 }
 
-/** A row for each allergy and diet, so that a plan is beside its allergen. */
-function buildChildRows({ facility }: PdfContext, profile: SafetyProfile): string[][] {
+/** Each allergy and diet is a heading, so that it can be read from a distance. */
+function buildChildBlocks({ facility }: PdfContext, profile: SafetyProfile): PdfBlock[] {
+  const texts = getMealTexts(facility);
   const { severities } = REGISTRATION_TEXTS[facility.language];
   const name = getFullName(profile);
-  return [
-    ...listEffectiveAllergies(profile.allergies).map(({ allergen, severity, action }) => [
-      name,
-      `${translateAllergen(allergen, getAllergenLabels(facility)).toUpperCase()}\n${severities[severity]}`,
-      action,
-    ]),
-    ...profile.dietRestrictions.map(({ description }) => [name, getMealTexts(facility).formatDiet(description), ""]),
-  ];
+  const blocks: PdfBlock[] = [];
+  for (const { allergen, severity, action } of listEffectiveAllergies(profile.allergies)) {
+    const label = translateAllergen(allergen, getAllergenLabels(facility)).toUpperCase();
+    blocks.push({ type: "heading", text: `${name} · ${label} · ${severities[severity]}` });
+    if (action) {
+      blocks.push({ type: "paragraph", label: texts.action, text: action });
+    }
+  }
+  for (const { description } of profile.dietRestrictions) {
+    blocks.push({ type: "heading", text: `${name} · ${texts.formatDiet(description)}` });
+  }
+  return blocks;
 }
 
-function buildRoomBlocks(context: PdfContext, { room, profiles }: RoomPoster): PdfBlock[] {
+/** With no `poster`, the page says that the user has no room. */
+export function buildAllergyPosterPdfContent(context: PdfContext, date: string, poster?: RoomPoster): PdfContent {
   const texts = getMealTexts(context.facility);
-  const table: PdfBlock = {
-    type: "table",
-    columns: [{ header: texts.child }, { header: texts.needs }, { header: texts.action, weight: 2 }],
-    rows: profiles.flatMap((profile) => buildChildRows(context, profile)),
-  };
-  return [
-    { type: "heading", text: room },
-    profiles.length > 0 ? table : { type: "paragraph", text: texts.noNeeds },
-    { type: "note", text: texts.posterNote },
-  ];
-}
-
-/** Each room starts a page. */
-export function buildAllergyPosterPdfContent(context: PdfContext, date: string, posters: RoomPoster[]): PdfContent {
-  const texts = getMealTexts(context.facility);
+  if (!poster) {
+    return { title: texts.posterTitle, blocks: [{ type: "paragraph", text: texts.noRooms }] };
+  }
+  const blocks = poster.profiles.flatMap((profile) => buildChildBlocks(context, profile));
   return {
-    title: texts.posterTitle,
+    title: `${texts.posterTitle} · ${poster.room}`,
     subtitle: texts.formatPosterDate(createPdfFormatters(context).formatDate(date)),
-    blocks: posters
-      .flatMap((poster): PdfBlock[] => [{ type: "pageBreak" }, ...buildRoomBlocks(context, poster)])
-      .slice(1),
+    blocks:
+      blocks.length > 0
+        ? [...blocks, { type: "note", text: texts.posterNote }]
+        : [{ type: "paragraph", text: texts.noNeeds }],
   };
 }

@@ -12,7 +12,7 @@ import { createMealRedactor } from "../../policies/mealPolicy";
 import * as mealCheckRepository from "../../repositories/meals/mealCheckRepository";
 import * as mealRepository from "../../repositories/meals/mealRepository";
 import * as safetyProfileRepository from "../../repositories/meals/safetyProfileRepository";
-import { renderPdf } from "../../workers/pdfTasks";
+import { mergePdfFiles, renderPdf } from "../../workers/pdfTasks";
 import type { ServiceContext } from "../serviceContext";
 
 /** The menu is posted for all families, so it has no answer about a particular child. */
@@ -56,5 +56,12 @@ export async function renderAllergyPosters(context: ServiceContext): Promise<Buf
     const isInScope = isMealManager(context.actor) || childIds.every((childId) => accessibleChildIds.includes(childId));
     return isInScope ? { room, profiles: profiles.filter(({ id }) => childIds.includes(id)) } : [];
   });
-  return renderPdf(context, buildAllergyPosterPdfContent(context, today, posters));
+  if (posters.length === 0) {
+    return renderPdf(context, buildAllergyPosterPdfContent(context, today));
+  }
+  const files: Buffer[] = [];
+  for (const poster of posters) {
+    files.push(await renderPdf(context, buildAllergyPosterPdfContent(context, today, poster)));
+  }
+  return mergePdfFiles(context, files);
 }

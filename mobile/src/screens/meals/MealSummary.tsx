@@ -22,7 +22,7 @@ export function MealSummary({ meal }: { meal: Meal }): ReactElement {
       <View className="flex-row items-center gap-1.5">
         <Icon name={SLOT_ICONS[meal.slot]} color="meals" size={16} />
         <AppText variant="caption" color="secondary" className="flex-1">
-          {`${t(`periods.${getMealPeriod(meal)}`)} · ${formatClockTime(meal.time)}`}
+          {`${t(`shortPeriods.${getMealPeriod(meal)}`)} · ${formatClockTime(meal.time)}`}
         </AppText>
       </View>
       <AppText variant="strong">{getMealTitle(meal)}</AppText>

@@ -77,22 +77,6 @@ export function AnswerFields<Values extends FieldValues, Output>({
 
   return (
     <>
-      {proposals.length > 0 && (
-        <View className="gap-2">
-          <Notice
-            tone="warning"
-            message={t("answers.proposal", {
-              names: proposals.map((question) => formatAllergen(question.text)).join(", "),
-            })}
-          />
-          <Button
-            variant="tonal"
-            icon="add"
-            label={t("answers.acceptProposal")}
-            onPress={() => setPresence(proposals, true)}
-          />
-        </View>
-      )}
       <ErrorNotice error={error} />
       {questions.length > 0 && (
         <FieldFrame label={t("answers.questions")} hint={t("answers.questionsHint")}>
@@ -115,6 +99,23 @@ export function AnswerFields<Values extends FieldValues, Output>({
             />
           </Card>
         </FieldFrame>
+      )}
+      {/* It follows the questions, so that they do not move when an answer removes it. */}
+      {proposals.length > 0 && (
+        <View className="gap-2">
+          <Notice
+            tone="warning"
+            message={t("answers.proposal", {
+              names: proposals.map((question) => formatAllergen(question.text)).join(", "),
+            })}
+          />
+          <Button
+            variant="tonal"
+            icon="add"
+            label={t("answers.acceptProposal")}
+            onPress={() => setPresence(proposals, true)}
+          />
+        </View>
       )}
       <FieldFrame label={t("answers.allergens")} hint={t("answers.allergensHint")}>
         <View role="group" aria-label={t("answers.allergens")} className="flex-row flex-wrap gap-2">

@@ -30,7 +30,7 @@ export function QuestionRow({
         <AppText variant="strong" className="shrink grow basis-20">
           {name}
         </AppText>
-        <View className="w-60 max-w-full">
+        <View className="w-56 max-w-full">
           <SegmentedFilter
             label={name}
             options={[
