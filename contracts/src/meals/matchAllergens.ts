@@ -19,7 +19,7 @@ const allergyVerdictSchema = z.enum([
   "unanswered",
   "no_match",
 ]);
-export type AllergyVerdict = z.infer<typeof allergyVerdictSchema>;
+type AllergyVerdict = z.infer<typeof allergyVerdictSchema>;
 
 /** What each verdict requires before the plate is served. */
 export const VERDICT_REQUIREMENTS = {
@@ -43,7 +43,7 @@ export const allergenMatchSchema = z.object({
   findings: z.array(allergySummarySchema.extend({ verdict: allergyVerdictSchema })),
   dietFindings: z.array(z.object({ description: z.string(), verdict: dietVerdictSchema })),
 });
-export type AllergenMatch = z.infer<typeof allergenMatchSchema>;
+type AllergenMatch = z.infer<typeof allergenMatchSchema>;
 
 /** What an allergy or a diet excludes. */
 interface AvoidedFoods {

@@ -6,7 +6,6 @@ import { isSameName, normalizeText, WEEKDAYS } from "../common";
 import {
   allergyFieldsSchema,
   dietRestrictionFieldsSchema,
-  type AllergyFieldValues,
   type DietRestrictionFieldValues,
   type SafetyProfile,
 } from "../meals/allergies";

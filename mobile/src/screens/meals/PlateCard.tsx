@@ -65,7 +65,6 @@ function CheckRecord({ check, plate, runAction }: CheckRecordProps): ReactElemen
 }
 
 export function PlateCard({ meal, plate, runAction, onOpenDialog }: PlateActionProps): ReactElement {
-  const { t } = useTranslation("meals");
   const navigation = useAppNavigation();
   const { childId, check } = plate;
   const childName = getFullName(plate);
