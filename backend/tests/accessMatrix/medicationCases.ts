@@ -69,7 +69,7 @@ export const accessCases = [
   },
   {
     route: "POST /medication-doses/:id/cancel",
-    expected: STAFF_CHILD_RECORD,
+    expected: { ...CHILD_RECORD, guardian: 403 },
     buildRequest: async (fixture) => ({ params: await createEducatorDose(fixture), body: { reason: "Wrong child" } }),
   },
   {

@@ -92,6 +92,15 @@ describe("home dose", () => {
     expect(await listNotificationsByTitle(fixture.educatorClient, "Dose given at home")).toHaveLength(1);
   });
 
+  it("no longer counts once its guardian cancels it", async () => {
+    const fixture = await createTreatment(server);
+    const { id } = await reportHomeDose(fixture, "07:00");
+
+    await fixture.guardianClient.post(`/medication-doses/${id}/cancel`).send({ reason: "Wrong child" });
+
+    expect((await sendDose(fixture.educatorClient, fixture.medication)).status).toBe(201);
+  });
+
   it("is not listed by default", async () => {
     const fixture = await createTreatment(server);
 

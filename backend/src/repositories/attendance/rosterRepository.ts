@@ -1,5 +1,5 @@
 import type { DatePeriod, RosterChild, RosterGroup } from "@nidelle/contracts";
-import sql, { type Sql } from "sql-template-tag";
+import sql from "sql-template-tag";
 import type { DatabaseClient } from "../../db/databaseClient";
 import { formatJsonInstant } from "../../db/jsonValues";
 import { selectAbsenceSummaries } from "../absences/absenceRepository";

@@ -1,7 +1,6 @@
 import { signDocument } from "@nidelle/dev/testing/documentFixtures";
 import {
   buildTestInstant,
-  createAttendanceEvent,
   createChild,
   createEnrolledChild,
   createGuardianship,

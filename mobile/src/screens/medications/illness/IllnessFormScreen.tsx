@@ -102,7 +102,7 @@ function IllnessForm({ report }: { report: Partial<IllnessReport> }): ReactEleme
       title={t(id ? "illness.edit" : "illness.title")}
       form={form}
       edit={{ record: report, getValues: getIllnessValues }}
-      draft={{ kind: "illnessReport", recordId: id ?? report.childId ?? "new" }}
+      draft={{ kind: "illnessReport", recordId: id ?? report.childId ?? "new", sameDayFields: ["at"] }}
       submitLabel={isOffline ? undefined : t("illness.submit")}
       onSubmit={saveReport}
       onSaved={() => navigation.popTo("Illness", { childId: selectedChildId })}
