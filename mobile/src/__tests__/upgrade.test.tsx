@@ -1,3 +1,4 @@
+import { randomUUID } from "node:crypto";
 import deviceFixture from "@nidelle/dev/migrationFixtures/1.0.0-na/device.json";
 import { TEST_DATE } from "@nidelle/dev/testing/constants";
 import { listObservations } from "@nidelle/dev/testing/developmentFixtures";
@@ -9,8 +10,11 @@ import { listNotifications } from "@nidelle/dev/testing/notificationFixtures";
 import { screen, waitFor } from "@testing-library/react-native";
 import { setAirplaneMode } from "../../jest/airplaneMode";
 import { createDevice, launchApp } from "../../jest/device";
+import { findChildTile } from "../../jest/home";
 import { openMenuEntry, pressButton } from "../../jest/interactions";
 import { setUpTestServer } from "../../jest/server";
+import { createQueryClient } from "../api/queryClient";
+import { restoreReadCache } from "../offline/readCache/readCache";
 
 // An educator used release 1.0.0 offline from 09:30 to 09:50. The server already had Léa's arrival at 08:00,
 // the observation "Built a tower." and the logbook note "Typo".
@@ -22,6 +26,40 @@ async function launchUpgradedApp() {
   launchApp(device);
   return device;
 }
+
+describe("the read cache of release 1.0.0", () => {
+  const CACHE_KEY = "nidelle.queryCache";
+
+  it("restores every query", async () => {
+    const { adapters } = createDevice(server);
+    await restoreDeviceStorage(adapters, deviceFixture);
+    const { user } = JSON.parse(deviceFixture.storage["nidelle.auth.v1"]).identity;
+    const queryClient = createQueryClient();
+
+    await restoreReadCache(adapters.storage, user.id, queryClient);
+
+    const listResources = (queries) => queries.map(({ queryKey }) => queryKey[0]).sort();
+    const storedQueries = JSON.parse(deviceFixture.storage[CACHE_KEY]).clientState.queries;
+    expect(listResources(queryClient.getQueryCache().getAll())).toEqual(listResources(storedQueries));
+  });
+
+  it("shows the roster with its allergies at the first launch, with no network", async () => {
+    const device = createDevice(server);
+    await restoreDeviceStorage(device.adapters, deviceFixture);
+    await device.adapters.storage.updateItem(CACHE_KEY, (json) => {
+      const cache = JSON.parse(json);
+      const [profile] = cache.clientState.queries.find(({ queryKey }) => queryKey[0] === "safetyProfiles").state.data;
+      const fields = { allergen: "Quinoa", severity: "severe", action: "Call 911", isRemovalRequested: false };
+      profile.allergies.push({ ...fields, id: randomUUID(), childId: profile.id });
+      return JSON.stringify(cache);
+    });
+    await server.setReachable(false);
+
+    launchApp(device);
+
+    expect(await findChildTile("[Qq]uinoa")).toBeOnTheScreen();
+  });
+});
 
 describe("unsent entries of release 1.0.0", () => {
   let educatorClient;

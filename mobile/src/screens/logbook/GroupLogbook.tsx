@@ -15,6 +15,7 @@ import { Notice } from "../../components/Notice";
 import { QueryList } from "../../components/QueryList";
 import { Screen } from "../../components/layout/Screen";
 import { SplitView, useDetailSelection } from "../../components/layout/SplitView";
+import { UnsentMark } from "../../offline/UnsentMark";
 import { useConnectionStatus } from "../../realtime/useSocket";
 import { useCurrentTime } from "../../runtime/useCurrentTime";
 import { useAppNavigation } from "../../routing/useAppNavigation";
@@ -68,6 +69,7 @@ export function GroupLogbook(): ReactElement {
 
   function renderChild(entry: RosterEntry): ReactElement {
     const state = selection && buildSectionState(entry, selection.versionedSection.section, items, currentTime);
+    const outboxEntries = items.filter(({ childId }) => childId === entry.id).flatMap((item) => item.entry ?? []);
     const hasAttended = entry.status === "present" || entry.status === "left";
     return (
       <Card>
@@ -80,6 +82,7 @@ export function GroupLogbook(): ReactElement {
           {entry.status !== "present" && (
             <Badge icon="home-outline" tone="secondary" label={t(hasAttended ? "group.left" : "group.notHere")} />
           )}
+          <UnsentMark entries={outboxEntries} />
         </ListRow>
         {selection && state && hasAttended && (
           <View className="px-3 pb-3">

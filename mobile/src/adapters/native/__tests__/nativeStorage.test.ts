@@ -33,6 +33,13 @@ it.each([
   expect((await nativeStorage.getItem("key")) === value).toBe(true);
 });
 
+it("lists a large value under one key", async () => {
+  await nativeStorage.setItem("listed.large", "a".repeat(1_200_000));
+  await nativeStorage.setItem("other", "a");
+
+  expect(await nativeStorage.listKeys("listed.")).toEqual(["listed.large"]);
+});
+
 it("replaces a large value with a small one", async () => {
   await nativeStorage.setItem("key", LARGE_VALUE);
 
