@@ -4,7 +4,6 @@ import { z } from "zod";
 import { addIdempotencyKey, runIdempotentTransaction } from "../services/operations/idempotencyService";
 import { buildServiceContext, type ServiceContext, type SystemContext } from "../services/serviceContext";
 import type { ActiveSession } from "../services/accounts/sessionService";
-import { computeSha256 } from "../utils/crypto";
 
 declare module "express-serve-static-core" {
   interface Locals {

@@ -6,6 +6,7 @@ import {
   type BatchEntry,
   type BatchResult,
 } from "@nidelle/contracts";
+import pLimit from "p-limit";
 import { match } from "path-to-regexp";
 import { DomainError } from "../domainError";
 import { assertRoleAllowed } from "../middleware/authentication";
@@ -13,7 +14,16 @@ import { buildErrorResponse } from "../middleware/errorResponses";
 import type { ServiceContext } from "../services/serviceContext";
 import { buildRoutes, isBatchableRoute, runBatchableRoute, type Route } from "./mountEndpoint";
 
-/** Builds `POST /batch`, which runs its entries in order, each like a request of its own to one of `routes`. */
+/** Each sequence holds a connection, and one batch must leave most of the pool to other requests. */
+const MAX_CONCURRENT_SEQUENCE_COUNT = 3;
+
+/** Each entry is paired with its index in `entries`. The entries that have no ordering key form one sequence. */
+function groupByOrderingKey(entries: BatchEntry[]): [number, BatchEntry][][] {
+  const orderingKeys = [...new Set(entries.map(({ orderingKey }) => orderingKey))];
+  return orderingKeys.map((key) => [...entries.entries()].filter(([, { orderingKey }]) => orderingKey === key));
+}
+
+/** Builds `POST /batch`, which runs each entry like a request of its own to one of `routes`. */
 export function buildBatchRoutes(routes: Route[]): Route[] {
   const matchers = routes
     .filter(isBatchableRoute)
@@ -34,20 +44,19 @@ export function buildBatchRoutes(routes: Route[]): Route[] {
 
   return buildRoutes(batchEndpoints, {
     async runBatch(context, { body }, { request }) {
-      const results: BatchResult[] = [];
-      const failedOrderingKeys = new Set<string | undefined>();
-      for (const entry of body.entries) {
-        if (entry.orderingKey !== undefined && failedOrderingKeys.has(entry.orderingKey)) {
-          results.push({ status: SKIPPED_ENTRY_STATUS });
-          continue;
+      const results = body.entries.map((): BatchResult => ({ status: SKIPPED_ENTRY_STATUS }));
+      await pLimit(MAX_CONCURRENT_SEQUENCE_COUNT).map(groupByOrderingKey(body.entries), async (sequence) => {
+        for (const [index, entry] of sequence) {
+          try {
+            results[index] = await runEntry(context, entry);
+          } catch (error) {
+            results[index] = buildErrorResponse(error, request);
+            if (entry.orderingKey !== undefined) {
+              return;
+            }
+          }
         }
-        try {
-          results.push(await runEntry(context, entry));
-        } catch (error) {
-          failedOrderingKeys.add(entry.orderingKey);
-          results.push(buildErrorResponse(error, request));
-        }
-      }
+      });
       return { results };
     },
   });

@@ -1,6 +1,5 @@
 import type { LogbookItem } from "@nidelle/contracts";
 import type { ReactElement } from "react";
-import { useTranslation } from "react-i18next";
 import { Pressable, View } from "react-native";
 import type { LocalLogbookItem } from "../../api/logbook/outbox";
 import { AppText } from "../../components/AppText";
@@ -12,7 +11,6 @@ import { SECTION_ICONS } from "./sectionIcons";
 import { useValueFormatter } from "./useValueFormatter";
 
 function TimelineRowContent({ item, isLast }: { item: LocalLogbookItem; isLast: boolean }): ReactElement {
-  const { t } = useTranslation("logbook");
   const { formatTime } = useFormatters();
   const formatValue = useValueFormatter();
   return (
