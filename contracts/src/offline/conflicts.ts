@@ -7,7 +7,6 @@ import { batchSchema } from "./batch";
 
 /** The app has a title and an advice for each kind, under `offline:conflicts`. */
 const CONFLICT_KINDS = [...ATTENDANCE_CONFLICT_KINDS, "stale_edit", "dose_rule_broken", "stale_plate_check"] as const;
-export type ConflictKind = (typeof CONFLICT_KINDS)[number];
 
 export const conflictListQuerySchema = pageQuerySchema.extend({
   status: z.enum(["open", "resolved"]).default("open"),
