@@ -9,6 +9,7 @@ export * from "./documents";
 export * from "./emails";
 export * from "./endpoint";
 export * from "./errorCodes";
+export * from "./faces";
 export * from "./facility";
 export * from "./home";
 export * from "./imports";

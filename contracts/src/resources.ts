@@ -15,6 +15,7 @@ export type ResourceName =
   | "dishes"
   | "documents"
   | "emails"
+  | "faces"
   | "facility"
   | "grids"
   | "groups"

@@ -2,6 +2,7 @@ import { Readable } from "node:stream";
 import { getFullName, getLocalDate } from "@nidelle/contracts";
 import { ARCHIVE_TEXTS } from "../locales/privacy/privacyTexts";
 import { renderPdf } from "../workers/pdfTasks";
+import * as faceRepository from "../repositories/faces/faceRepository";
 import type { ArchiveFile } from "../repositories/privacy/archiveContentRepository";
 import * as childService from "../services/children/childService";
 import * as logbookEntryService from "../services/logbook/logbookEntryService";
@@ -75,6 +76,11 @@ export async function* generateEntries(
     const bytes = await renderPdf(context, { template: "logbookMonth", data });
     const name = `${ARCHIVE_TEXTS[context.actor.language].directories.logbook}/${month}.pdf`;
     yield { name, content: Readable.from(bytes), modifiedAt, shouldCompress: false };
+  }
+
+  const faceImage = await faceRepository.findApprovedChildImage(context.db, childId);
+  if (faceImage) {
+    yield { name: "photo.jpg", content: Readable.from(faceImage.jpeg), modifiedAt, shouldCompress: false };
   }
 
   for (const [index, file] of files.entries()) {

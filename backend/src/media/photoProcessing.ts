@@ -8,19 +8,23 @@ const MAX_INPUT_PIXEL_COUNT = 64_000_000;
 interface JpegEncoding {
   maxEdgePixels: number;
   quality: number;
+  /** Crops the centre to a square of exactly `maxEdgePixels`. */
+  isSquare?: boolean;
 }
 
 const DEFAULT_ENCODING: JpegEncoding = { maxEdgePixels: 4096, quality: 85 };
 /** Fits the photo size limit for any content. */
 const COMPACT_ENCODING: JpegEncoding = { maxEdgePixels: 1920, quality: 65 };
 const THUMBNAIL_ENCODING: JpegEncoding = { maxEdgePixels: 480, quality: 70 };
+/** Sharp at 110 dp on a 3x screen, in about 12 KB. */
+const FACE_ENCODING: JpegEncoding = { maxEdgePixels: 320, quality: 75, isSquare: true };
 
 /** Applies the EXIF orientation. sharp writes no metadata to its output, which removes the location. */
-async function encodeJpeg(content: Buffer, { maxEdgePixels, quality }: JpegEncoding): Promise<Buffer> {
+async function encodeJpeg(content: Buffer, { maxEdgePixels, quality, isSquare }: JpegEncoding): Promise<Buffer> {
   try {
     return await sharp(content, { limitInputPixels: MAX_INPUT_PIXEL_COUNT, failOn: "error" })
       .rotate()
-      .resize(maxEdgePixels, maxEdgePixels, { fit: "inside", withoutEnlargement: true })
+      .resize(maxEdgePixels, maxEdgePixels, isSquare ? { fit: "cover" } : { fit: "inside", withoutEnlargement: true })
       .flatten({ background: "white" })
       .jpeg({ quality })
       .toBuffer();
@@ -36,4 +40,8 @@ export async function sanitizePhoto(content: Buffer): Promise<Buffer> {
 
 export function createThumbnail(content: Buffer): Promise<Buffer> {
   return encodeJpeg(content, THUMBNAIL_ENCODING);
+}
+
+export function createFaceImage(content: Buffer): Promise<Buffer> {
+  return encodeJpeg(content, FACE_ENCODING);
 }

@@ -3,7 +3,7 @@ import path from "node:path";
 import { BYTES_PER_MEGABYTE, MAX_MEDIA_BYTES, type MediaKind } from "@nidelle/contracts";
 import { fileTypeFromFile } from "file-type";
 import { DomainError } from "../domainError";
-import { createThumbnail, sanitizePhoto } from "./photoProcessing";
+import { createFaceImage, createThumbnail, sanitizePhoto } from "./photoProcessing";
 import { sanitizeVideo } from "./videoProcessing";
 
 /** The paths are in a temporary directory that belongs to the request. */
@@ -113,4 +113,9 @@ export async function processUpload(
     fileName: buildFileName(upload.originalName, kind),
     sizeBytes: (await stat(content.filePath)).size,
   };
+}
+
+export async function processFaceUpload({ filePath }: ReceivedUpload): Promise<Buffer> {
+  await validateFile(filePath, ["photo"]);
+  return createFaceImage(await readFile(filePath));
 }

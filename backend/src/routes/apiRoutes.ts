@@ -7,6 +7,7 @@ import { childController } from "../controllers/childController";
 import { developmentController } from "../controllers/developmentController";
 import { documentController } from "../controllers/documentController";
 import { emailController } from "../controllers/emailController";
+import { faceController } from "../controllers/faceController";
 import { facilityController } from "../controllers/facilityController";
 import { homeController } from "../controllers/homeController";
 import { importController } from "../controllers/importController";
@@ -33,6 +34,7 @@ const routes = [
   ...buildRoutes(contracts.developmentEndpoints, developmentController),
   ...buildRoutes(contracts.documentEndpoints, documentController),
   ...buildRoutes(contracts.emailEndpoints, emailController),
+  ...buildRoutes(contracts.faceEndpoints, faceController),
   ...buildRoutes(contracts.facilityEndpoints, facilityController),
   ...buildRoutes(contracts.homeEndpoints, homeController),
   ...buildRoutes(contracts.importEndpoints, importController),

@@ -4,7 +4,8 @@ import { containsAllWords, isSameName, transliterateText } from "../common";
 
 export type PickupVerdict = "allowed" | "unlisted" | "restricted";
 
-export const pickupPersonSchema = z.object({ name: z.string(), relation: z.string() });
+/** `id` is the user id of a guardian, or the id of a contact. */
+export const pickupPersonSchema = z.object({ id: z.uuid(), name: z.string(), relation: z.string() });
 export type PickupPerson = z.infer<typeof pickupPersonSchema>;
 
 export const pickupRulesSchema = z.object({

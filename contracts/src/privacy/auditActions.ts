@@ -79,6 +79,7 @@ export const AUDIT_ACTIONS_BY_CATEGORY = {
     ...defineActions("conversation", ["created", "renamed"]),
     ...defineActions("document", ["created", "updated", "revised", "archived", "restored"]),
     ...defineActions("email", ["sent", "retried", "deleted"]),
+    ...defineActions("face_photo", ["uploaded", "approved", "deleted"]),
     ...defineActions("facility", ["updated"]),
     ...defineActions("grid", ["created", "updated", "archived"]),
     ...defineActions("group", ["created", "updated", "archived"]),

@@ -1,18 +1,15 @@
-import type { ReactElement } from "react";
-import { View } from "react-native";
+import { getInitials } from "@nidelle/contracts";
+import { createContext, use, type ReactElement } from "react";
+import { Image, View } from "react-native";
+import type { Faces } from "../api/faces";
 import type { Tone } from "../theme/palettes";
 import { usePalette } from "../theme/usePalette";
 import { AppText, type TextVariant } from "./AppText";
 
 const AVATAR_TONES: Tone[] = ["primary", "attendance", "messages", "development", "documents", "logbook"];
 
-function getInitials(name: string): string {
-  const [firstInitial = "", ...otherInitials] = name
-    .trim()
-    .split(/\s+/)
-    .map((word) => [...word][0]);
-  return `${firstInitial}${otherInitials.at(-1) ?? ""}`.toUpperCase();
-}
+export const NO_FACES: Faces = { photos: [], initialsByChildId: {} };
+export const FaceContext = createContext(NO_FACES);
 
 /** The same name always has the same tone. */
 function selectTone(name: string): Tone {
@@ -20,25 +17,54 @@ function selectTone(name: string): Tone {
   return AVATAR_TONES[checksum % AVATAR_TONES.length] ?? "primary";
 }
 
-function selectTextVariant(size: number): TextVariant {
-  if (size < 40) {
+function selectTextVariant(size: number, initials: string): TextVariant {
+  const letterWidth = size / Math.max(initials.length, 2);
+  if (letterWidth < 18) {
     return "footnote";
   }
-  return size < 64 ? "strong" : "display";
+  return letterWidth < 32 ? "strong" : "display";
 }
 
-/** `size` is the diameter in dp. */
-export function Avatar({ name, size = 44 }: { name: string; size?: number }): ReactElement {
+export function FaceImage({ uri, size }: { uri: string; size: number }): ReactElement {
+  return (
+    <Image
+      aria-hidden
+      accessibilityIgnoresInvertColors
+      testID="face-image"
+      fadeDuration={0}
+      source={{ uri }}
+      style={{ width: size, height: size, borderRadius: size / 2 }}
+    />
+  );
+}
+
+interface AvatarProps {
+  /** The id of a child, a user or a contact. */
+  personId?: string | null;
+  name: string;
+  /** The diameter in dp. */
+  size?: number;
+}
+
+/** The person's approved photo, or their initials. */
+export function Avatar({ personId, name, size = 44 }: AvatarProps): ReactElement {
+  const { photos, initialsByChildId } = use(FaceContext);
   const tone = selectTone(name);
   const backgroundColor = usePalette()[`${tone}-tint`];
+
+  const photo = photos.find((item) => item.personId === personId && !item.pendingReview);
+  if (photo) {
+    return <FaceImage uri={photo.dataUri} size={size} />;
+  }
+  const initials = initialsByChildId[personId ?? ""] ?? getInitials(name);
   return (
     <View
       aria-hidden
       className="items-center justify-center rounded-full"
       style={{ backgroundColor, width: size, height: size }}
     >
-      <AppText variant={selectTextVariant(size)} color={tone} allowFontScaling={false}>
-        {getInitials(name)}
+      <AppText variant={selectTextVariant(size, initials)} color={tone} allowFontScaling={false}>
+        {initials}
       </AppText>
     </View>
   );

@@ -2,6 +2,7 @@ import type { Session } from "@nidelle/contracts";
 import type { ReactElement } from "react";
 import { SessionProvider } from "../auth/SessionProvider";
 import { useIdentitySync } from "../auth/useIdentitySync";
+import { FaceProvider } from "../components/faces/FaceProvider";
 import { ScreenBannerContext } from "../components/layout/Screen";
 import { ToastProvider } from "../components/Toast";
 import { CacheErrorBoundary } from "../offline/CacheErrorBoundary";
@@ -29,7 +30,9 @@ export function SignedInApp({ session }: { session: Session }): ReactElement {
             <MessagesProvider>
               <SessionEffects />
               <ScreenBannerContext value={<ConnectionBanner />}>
-                <RoleTabs key={session.user.role} />
+                <FaceProvider>
+                  <RoleTabs key={session.user.role} />
+                </FaceProvider>
               </ScreenBannerContext>
             </MessagesProvider>
           </OutboxProvider>

@@ -17,21 +17,21 @@ export const EVENT_SUMMARY_JSON = sql`json_build_object(${EVENT_SUMMARY_FIELDS})
 
 /** The RosterContact list of the `children` row in the enclosing query. */
 const EMERGENCY_CONTACTS_JSON = sql`to_json(ARRAY(
-  (SELECT json_build_object('name', users.name, 'relation', relation, 'phone', users.phone)
+  (SELECT json_build_object('id', users.id, 'name', users.name, 'relation', relation, 'phone', users.phone)
     FROM guardianships JOIN users ON users.id = guardianships.user_id
     WHERE child_id = children.id AND users.phone IS NOT NULL AND users.status <> 'deactivated' ORDER BY users.name)
   UNION ALL
-  (SELECT json_build_object('name', name, 'relation', relation, 'phone', phone) FROM child_contacts
+  (SELECT json_build_object('id', id, 'name', name, 'relation', relation, 'phone', phone) FROM child_contacts
     WHERE child_id = children.id AND is_emergency_contact ORDER BY name)))`;
 
 /** The PickupRules of the `children` row in the enclosing query. */
 export const PICKUP_RULES_JSON = sql`json_build_object(
   'listedPeople', ARRAY(
-    (SELECT json_build_object('name', users.name, 'relation', relation)
+    (SELECT json_build_object('id', users.id, 'name', users.name, 'relation', relation)
       FROM guardianships JOIN users ON users.id = guardianships.user_id
       WHERE child_id = children.id AND can_pick_up AND users.status <> 'deactivated' ORDER BY users.name)
     UNION ALL
-    (SELECT json_build_object('name', name, 'relation', relation) FROM child_contacts
+    (SELECT json_build_object('id', id, 'name', name, 'relation', relation) FROM child_contacts
       WHERE child_id = children.id AND is_authorized_pickup ORDER BY name)),
   'restrictions', ARRAY(
     SELECT json_build_object('name', restrictions.name, 'userName', users.name, 'note', note)

@@ -5,6 +5,7 @@ import { USER_COLUMNS } from "../facility/userRepository";
 
 const USER_OWNED_TABLES = [
   "account_codes",
+  "face_photos",
   "gallery_read_markers",
   "idempotency_keys",
   "notification_preferences",
