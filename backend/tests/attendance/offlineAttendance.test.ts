@@ -185,12 +185,14 @@ describe("conflicts", () => {
 describe("emergency contacts on the roster", () => {
   it("omits a restricted person", async () => {
     const fixture = await createEnrolledChild(server);
-    const { name, relation, phone } = await createChildContact(fixture.managerClient, { childId: fixture.child.id });
+    const { id, name, relation, phone } = await createChildContact(fixture.managerClient, {
+      childId: fixture.child.id,
+    });
     await createPickupRestriction(fixture, fixture.guardian.name);
 
     const { roster } = (await fixture.educatorClient.get("/home")).body;
 
-    expect(roster.children[0].emergencyContacts).toEqual([{ name, relation, phone }]);
+    expect(roster.children[0].emergencyContacts).toEqual([{ id, name, relation, phone }]);
   });
 
   it("gives none to a guardian", async () => {

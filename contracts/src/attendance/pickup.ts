@@ -24,7 +24,10 @@ function containsName(name: string, restrictedName: string): boolean {
  * Names are compared without case, accents, punctuation or word order. A restriction overrides a listing of the
  * same name, but not a longer listed name: "Jean-Marc Roy" can be listed while "Marc Roy" is restricted.
  */
-export function checkPickup(pickupName: string, rules: PickupRules): PickupVerdict {
+export function checkPickup(
+  pickupName: string,
+  rules: Pick<PickupRules, "restrictions"> & { listedPeople: { name: string }[] },
+): PickupVerdict {
   const restrictedNames = rules.restrictions.flatMap(({ name, userName }) => (userName ? [name, userName] : [name]));
 
   if (restrictedNames.some((name) => isSameName(pickupName, name))) {

@@ -7,6 +7,7 @@ import { common } from "./common";
 import { development } from "./development";
 import { documents } from "./documents";
 import { emails } from "./emails";
+import { faces } from "./faces";
 import { facility } from "./facility";
 import { imports } from "./imports";
 import { logbook } from "./logbook";
@@ -25,6 +26,7 @@ export const namespaces = {
   accounts,
   attendance,
   children,
+  faces,
   facility,
   notifications,
   meals,

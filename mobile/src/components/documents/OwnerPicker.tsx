@@ -51,7 +51,7 @@ function OwnerPicker({ owners, ownerId, onChange, ...text }: OwnerPickerProps & 
             {matchingOwners.map(({ id, name, subtitle }) => (
               <ListRow
                 key={id}
-                leading={<Avatar name={name} />}
+                leading={<Avatar personId={id} name={name} />}
                 title={name}
                 subtitle={subtitle}
                 onPress={() => selectOwner(id)}

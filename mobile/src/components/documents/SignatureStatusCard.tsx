@@ -50,7 +50,7 @@ function SignerRow({ signer, signature, isAwaited }: SignerRowProps): ReactEleme
   });
   return (
     <ListRow
-      leading={<Avatar name={signer.name} />}
+      leading={<Avatar personId={signer.userId} name={signer.name} />}
       title={signer.name}
       subtitle={respondedAt ? formatDateTime(respondedAt) : requestText}
     >

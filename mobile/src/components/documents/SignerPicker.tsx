@@ -19,7 +19,7 @@ export function SignerPicker({ candidates, signerIds, onChange }: SignerPickerPr
       {candidates.map(({ userId, name, role }) => (
         <ListRow
           key={userId}
-          leading={<Avatar name={name} />}
+          leading={<Avatar personId={userId} name={name} />}
           title={name}
           subtitle={t(`roles.${role}`)}
           isChecked={signerIds.includes(userId)}

@@ -13,7 +13,7 @@ export function SafetyContactSection({ profile }: { profile: SafetyProfile }): R
       {[...profile.guardians, ...profile.emergencyContacts].map(({ id, name, relation, phone }) => (
         <ListRow
           key={id}
-          leading={<Avatar name={name} />}
+          leading={<Avatar personId={id} name={name} />}
           title={name}
           subtitle={phone ? `${relation} · ${phone}` : relation}
           trailing={phone && <CallButton name={name} phone={phone} />}

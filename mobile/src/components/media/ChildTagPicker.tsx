@@ -57,7 +57,7 @@ function ChildTagList({
           .map((child) => (
             <ListRow
               key={child.id}
-              leading={<Avatar name={getFullName(child)} />}
+              leading={<Avatar personId={child.id} name={getFullName(child)} />}
               title={getFullName(child)}
               isChecked={value.childIds.includes(child.id)}
               onPress={() => onChange({ childIds: toggleItem(value.childIds, child.id), hasNoChildren: false })}

@@ -82,7 +82,10 @@ function AbsenceDetails({ absence }: { absence: Absence }): ReactElement {
   return (
     <>
       <Card>
-        <ListRow leading={<Avatar name={getFullName(absence)} />} title={getFullName(absence)}>
+        <ListRow
+          leading={<Avatar personId={absence.childId} name={getFullName(absence)} />}
+          title={getFullName(absence)}
+        >
           <AbsenceStatusBadge status={absence.status} />
         </ListRow>
       </Card>

@@ -55,7 +55,7 @@ export function AbsenceListScreen({ route }: ScreenProps<"AbsenceList">): ReactE
         renderItem={(absence) => (
           <Card>
             <ListRow
-              leading={<Avatar name={getFullName(absence)} />}
+              leading={<Avatar personId={absence.childId} name={getFullName(absence)} />}
               title={getFullName(absence)}
               subtitle={`${t(`kinds.${absence.kind}`)} · ${formatPeriod(absence)}`}
               onPress={() => navigation.navigate("AbsenceDetail", { absenceId: absence.id })}

@@ -29,7 +29,7 @@ export function SettingsScreen(): ReactElement {
     <Screen title={t("settings.title")}>
       <ScrollContent>
         <Card>
-          <ListRow leading={<Avatar name={user.name} />} title={user.name} subtitle={user.email} />
+          <ListRow leading={<Avatar personId={user.id} name={user.name} />} title={user.name} subtitle={user.email} />
           <ListRow
             leading={<IconTile name="call" />}
             title={t("common:fields.phone")}

@@ -77,7 +77,7 @@ export function ChildAttendancePanel({ childId, date: initialDate }: ChildAttend
       {child && (
         <Card>
           <ListRow
-            leading={<Avatar name={getFullName(child)} />}
+            leading={<Avatar personId={child.id} name={getFullName(child)} />}
             title={getFullName(child)}
             subtitle={t("record.open")}
             onPress={() => navigation.navigate("ChildRecord", { childId })}

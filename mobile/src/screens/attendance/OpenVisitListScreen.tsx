@@ -26,7 +26,7 @@ export function OpenVisitListScreen(): ReactElement {
         renderItem={(visit) => (
           <Card>
             <ListRow
-              leading={<Avatar name={getFullName(visit)} />}
+              leading={<Avatar personId={visit.childId} name={getFullName(visit)} />}
               title={getFullName(visit)}
               subtitle={formatDate(visit.date, "weekday")}
               onPress={() => navigation.navigate("ChildAttendance", { childId: visit.childId, date: visit.date })}

@@ -25,7 +25,7 @@ export function ChildIdentityCard({ child }: { child: ChildRecord }): ReactEleme
   return (
     <Card>
       <ListRow
-        leading={<Avatar name={getFullName(child)} />}
+        leading={<Avatar personId={child.id} name={getFullName(child)} />}
         title={getFullName(child)}
         subtitle={`${child.groupName} · ${formatAge(child.birthDate)}`}
         trailing={

@@ -69,7 +69,7 @@ export function ChildListScreen(): ReactElement {
           renderItem={(child) => (
             <Card>
               <ListRow
-                leading={<Avatar name={getFullName(child)} />}
+                leading={<Avatar personId={child.id} name={getFullName(child)} />}
                 title={getFullName(child)}
                 subtitle={`${child.groupName} · ${formatAge(child.birthDate)}`}
                 onPress={() => openDetail(child.id)}

@@ -31,7 +31,7 @@ export function ContactSection({ child }: { child: ChildRecord }): ReactElement 
       {child.contacts.map(({ id, name, relation, phone, isEmergencyContact }) => (
         <ListRow
           key={id}
-          leading={<Avatar name={name} />}
+          leading={<Avatar personId={id} name={name} />}
           title={name}
           subtitle={phone ? `${relation} · ${phone}` : relation}
           trailing={phone && <CallButton name={name} phone={phone} />}

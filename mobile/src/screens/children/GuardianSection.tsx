@@ -31,7 +31,7 @@ export function GuardianSection({ child }: { child: ChildRecord }): ReactElement
       {child.guardianships.map(({ id, userId, name, relation, phone, status, canPickUp }) => (
         <ListRow
           key={id}
-          leading={<Avatar name={name} />}
+          leading={<Avatar personId={userId} name={name} />}
           title={name}
           subtitle={phone ? `${relation} · ${phone}` : relation}
           trailing={phone && userId !== user.id && <CallButton name={name} phone={phone} />}

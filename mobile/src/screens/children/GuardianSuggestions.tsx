@@ -32,7 +32,7 @@ export function GuardianSuggestions({ searchText, onSelect }: GuardianSuggestion
         {guardians.slice(0, MAX_SUGGESTION_COUNT).map((guardian) => (
           <ListRow
             key={guardian.id}
-            leading={<Avatar name={guardian.name} />}
+            leading={<Avatar personId={guardian.id} name={guardian.name} />}
             title={guardian.name}
             subtitle={guardian.email}
             onPress={() => onSelect(guardian)}

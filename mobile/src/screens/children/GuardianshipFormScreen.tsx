@@ -53,7 +53,7 @@ function GuardianshipForm({ child, guardianshipId }: { child: ChildRecord; guard
       {guardianship && (
         <Card>
           <ListRow
-            leading={<Avatar name={guardianship.name} />}
+            leading={<Avatar personId={guardianship.userId} name={guardianship.name} />}
             title={guardianship.name}
             subtitle={t("guardians.openAccount")}
             onPress={() => navigation.navigate("UserRecord", { userId: guardianship.userId })}

@@ -53,7 +53,7 @@ export function RecipientSheet({
         {matchingRecipients.slice(0, rowLimit).map((recipient) => (
           <ListRow
             key={recipient.id}
-            leading={<Avatar name={recipient.name} />}
+            leading={<Avatar personId={recipient.id} name={recipient.name} />}
             title={recipient.name}
             subtitle={describeRecipient(recipient)}
             isChecked={selectedIds.includes(recipient.id)}

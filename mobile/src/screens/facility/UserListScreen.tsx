@@ -61,7 +61,7 @@ export function UserListScreen(): ReactElement {
           renderItem={(user) => (
             <Card>
               <ListRow
-                leading={<Avatar name={user.name} />}
+                leading={<Avatar personId={user.id} name={user.name} />}
                 title={user.name}
                 subtitle={showsStaff ? t(`common:roles.${user.role}`) : user.email}
                 onPress={() => openDetail(user.id)}

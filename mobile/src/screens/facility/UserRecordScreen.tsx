@@ -30,7 +30,7 @@ function UserDetails({ user }: { user: UserRecord }): ReactElement {
     <>
       <Card>
         <ListRow
-          leading={<Avatar name={user.name} />}
+          leading={<Avatar personId={user.id} name={user.name} />}
           title={user.name}
           subtitle={t(`common:roles.${user.role}`)}
           trailing={

@@ -46,7 +46,7 @@ export function GroupChangeRow({
   return (
     <Card>
       <ListRow
-        leading={<Avatar name={name} />}
+        leading={<Avatar personId={child.id} name={name} />}
         title={name}
         subtitle={`${child.groupName} · ${formatAge(child.birthDate)}`}
         isChecked={isSelected}

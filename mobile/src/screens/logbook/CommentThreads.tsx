@@ -30,7 +30,7 @@ function CommentRow({ comment, thread }: { comment: LocalComment; thread: Logboo
 
   return (
     <View className="flex-row gap-3">
-      <Avatar name={comment.authorName} />
+      <Avatar personId={comment.authorId} name={comment.authorName} />
       <View className="flex-1 gap-0.5">
         <AppText variant="strong">{comment.authorName}</AppText>
         <AppText>{comment.body}</AppText>

@@ -37,7 +37,7 @@ export function PlateCheckDialog({ meal, plate, onClose }: PlateSnapshot & { onC
       onClose={onClose}
     >
       <View className="flex-row gap-3">
-        <Avatar name={getFullName(plate)} />
+        <Avatar personId={plate.childId} name={getFullName(plate)} />
         <View className="flex-1">
           <PlateFindings plate={plate} />
         </View>

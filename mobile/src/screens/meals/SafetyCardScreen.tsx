@@ -56,7 +56,7 @@ export function SafetyCardScreen({ route }: ScreenProps<"SafetyCard">): ReactEle
           {(profile) => (
             <>
               <View className="flex-row items-center gap-3">
-                <Avatar name={getFullName(profile)} />
+                <Avatar personId={profile.id} name={getFullName(profile)} />
                 <AppText role="heading" variant="title" className="flex-1">
                   {getFullName(profile)}
                 </AppText>

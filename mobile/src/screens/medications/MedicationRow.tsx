@@ -14,7 +14,11 @@ interface MedicationRowProps {
 export function MedicationRow({ medication, ...rowProps }: MedicationRowProps): ReactElement {
   const status = useMedicationStatus(medication);
   return (
-    <ListRow {...rowProps} leading={<Avatar name={medication.childName} />} title={medication.childName}>
+    <ListRow
+      {...rowProps}
+      leading={<Avatar personId={medication.childId} name={medication.childName} />}
+      title={medication.childName}
+    >
       <MedicationStatusBadge status={status} />
     </ListRow>
   );

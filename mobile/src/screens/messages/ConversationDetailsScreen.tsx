@@ -42,7 +42,7 @@ function ConversationDetails({ conversation }: { conversation: Conversation }): 
         />
         {childId && childName && (
           <ListRow
-            leading={<Avatar name={childName} />}
+            leading={<Avatar personId={childId} name={childName} />}
             title={childName}
             subtitle={t("details.openChildRecord")}
             onPress={() => navigation.navigate("ChildRecord", { childId })}

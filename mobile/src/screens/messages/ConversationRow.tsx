@@ -33,7 +33,7 @@ function usePreviewText({ lastMessage, members }: Conversation): string {
 export function ConversationRow({ conversation, isSelected, onPress }: ConversationRowProps): ReactElement {
   const { t } = useTranslation("messages");
   const { formatDate, formatTime } = useFormatters();
-  const { title, subtitle, avatarName, onlineNames } = useConversationLabels(conversation);
+  const { title, subtitle, avatar, onlineNames } = useConversationLabels(conversation);
   const previewText = usePreviewText(conversation);
   const { id, kind, lastActivityAt, unreadCount } = conversation;
   const hasUnsentMessage = useUnsentMessages().some(({ body }) => body.conversationId === id);
@@ -49,7 +49,7 @@ export function ConversationRow({ conversation, isSelected, onPress }: Conversat
       onPress={() => onPress()}
       className={`flex-row gap-3 rounded-card border bg-card p-3 active:opacity-60 ${isSelected ? "border-primary" : "border-divider"}`}
     >
-      {kind === "team" ? <IconTile name="people" tone="messages" /> : <Avatar name={avatarName} />}
+      {kind === "team" ? <IconTile name="people" tone="messages" /> : <Avatar {...avatar} />}
       <View className="flex-1 gap-0.5">
         <View className="flex-row items-center gap-2">
           <AppText variant="strong" numberOfLines={1} className="flex-1">

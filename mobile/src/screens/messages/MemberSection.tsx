@@ -28,7 +28,7 @@ export function MemberSection({ conversation }: { conversation: Conversation }):
         {conversation.members.map((member) => (
           <ListRow
             key={member.id}
-            leading={<Avatar name={member.name} />}
+            leading={<Avatar personId={member.id} name={member.name} />}
             title={member.name}
             subtitle={member.id === user.id ? t("thread.you") : t(`common:roles.${member.role}`)}
             trailing={

@@ -47,7 +47,7 @@ export function RecipientPicker({
               {sortedUsers.map(({ id, name, role }) => (
                 <ListRow
                   key={id}
-                  leading={<Avatar name={name} />}
+                  leading={<Avatar personId={id} name={name} />}
                   title={name}
                   subtitle={t(`common:roles.${role}`)}
                   isChecked={selectedIds.includes(id)}

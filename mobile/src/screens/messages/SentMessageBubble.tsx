@@ -5,6 +5,7 @@ import { View } from "react-native";
 import { useEndpointMutation } from "../../api/useEndpoint";
 import { useSession } from "../../auth/useSession";
 import { AppText } from "../../components/AppText";
+import { Avatar } from "../../components/Avatar";
 import { DestructiveButton } from "../../components/ConfirmDialog";
 import { useFormatters } from "../../i18n/useFormatters";
 import { MessageBubble, MessageCaption } from "./MessageBubble";
@@ -61,9 +62,12 @@ export function SentMessageBubble({
   return (
     <View className={`gap-0.5 ${isOwn ? "items-end" : "items-start"}`}>
       {showsSender && !isOwn && (
-        <AppText variant="label" color="secondary" className="px-1">
-          {message.senderName}
-        </AppText>
+        <View className="flex-row items-center gap-1.5">
+          <Avatar personId={message.senderId} name={message.senderName} size={28} />
+          <AppText variant="label" color="secondary" className="shrink">
+            {message.senderName}
+          </AppText>
+        </View>
       )}
       {message.isDeleted ? (
         <View className="rounded-card border border-divider p-2">

@@ -7,7 +7,8 @@ import { useConnectionStatus } from "../../realtime/useSocket";
 interface ConversationLabels {
   title: string;
   subtitle: string;
-  avatarName: string;
+  /** The person whose face represents the conversation. */
+  avatar: { personId: string; name: string };
   /** The other members who are online. Empty while this device is offline. */
   onlineNames: string[];
 }
@@ -17,7 +18,7 @@ export function joinNames(members: { name: string }[]): string {
 }
 
 /** A family conversation is named after its guardians for staff, and after its staff for a guardian. */
-export function useConversationLabels({ title, childName, members }: Conversation): ConversationLabels {
+export function useConversationLabels({ title, childId, childName, members }: Conversation): ConversationLabels {
   const { t } = useTranslation("messages");
   const { user } = useSession();
   const onlineUserIds = useOnlineUserIds();
@@ -27,11 +28,15 @@ export function useConversationLabels({ title, childName, members }: Conversatio
   const counterparts = otherMembers.filter((member) => isStaff(member) !== isStaff(user));
   const names = joinNames(counterparts) || joinNames(otherMembers) || t("thread.onlyYou");
   const childLabel = childName && t("thread.aboutChild", { name: childName });
+  const firstMember = counterparts[0] ?? otherMembers[0] ?? user;
 
   return {
     title: title || names,
     subtitle: [title && names, childLabel].filter(Boolean).join(" · "),
-    avatarName: (counterparts[0] ?? otherMembers[0] ?? user).name,
+    avatar:
+      isStaff(user) && childId && childName
+        ? { personId: childId, name: childName }
+        : { personId: firstMember.id, name: firstMember.name },
     onlineNames: otherMembers.filter(({ id }) => isConnected && onlineUserIds.includes(id)).map(({ name }) => name),
   };
 }

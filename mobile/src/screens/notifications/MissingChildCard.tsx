@@ -39,7 +39,7 @@ export function MissingChildCard({ child, groupName }: { child: MissingChild; gr
   return (
     <Card>
       <ListRow
-        leading={<Avatar name={getFullName(child)} />}
+        leading={<Avatar personId={child.id} name={getFullName(child)} />}
         title={getFullName(child)}
         subtitle={[groupName, t("missingChildren.expectedAt", { time: expectedTime })].filter(Boolean).join(" · ")}
         onPress={() => navigation.navigate("ChildAttendance", { childId: child.id, date })}

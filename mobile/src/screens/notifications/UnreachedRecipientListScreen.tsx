@@ -22,7 +22,7 @@ function RecipientCard({ recipient }: { recipient: UnreachedRecipient }): ReactE
   return (
     <Card>
       <ListRow
-        leading={<Avatar name={name} />}
+        leading={<Avatar personId={id} name={name} />}
         title={name}
         subtitle={[childFirstNames.join(", "), formatShortDateTime(notifiedAt)].filter(Boolean).join(" · ")}
         trailing={phone && <CallButton name={name} phone={phone} />}

@@ -61,7 +61,7 @@ function ConflictCard({ conflict, onResolve }: { conflict: Conflict; onResolve()
   return (
     <Card>
       <ListRow
-        leading={<Avatar name={getFullName(conflict)} />}
+        leading={<Avatar personId={conflict.childId} name={getFullName(conflict)} />}
         title={getFullName(conflict)}
         subtitle={detailLines.filter(Boolean).join("\n")}
         onPress={() =>

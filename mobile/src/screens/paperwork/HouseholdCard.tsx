@@ -15,7 +15,7 @@ export function HouseholdCard({ childId, guardianId }: Household): ReactElement 
   const guardian = child.guardianships.find(({ userId }) => userId === guardianId);
   return (
     <Card>
-      <ListRow leading={<Avatar name={childName} />} title={childName} subtitle={guardian?.name} />
+      <ListRow leading={<Avatar personId={childId} name={childName} />} title={childName} subtitle={guardian?.name} />
     </Card>
   );
 }

@@ -46,7 +46,7 @@ function ChildChoice({ onSelect }: { onSelect(childId: string): void }): ReactEl
       renderItem={(child) => (
         <Card>
           <ListRow
-            leading={<Avatar name={getFullName(child)} />}
+            leading={<Avatar personId={child.id} name={getFullName(child)} />}
             title={getFullName(child)}
             subtitle={child.status === "active" ? child.groupName : t(`children:statuses.${child.status}`)}
             onPress={() => onSelect(child.id)}
@@ -84,7 +84,7 @@ function GuardianChoice({ childId, formScreen, onChangeChild }: GuardianChoicePr
             .map(({ userId, name, relation }) => (
               <ListRow
                 key={userId}
-                leading={<Avatar name={name} />}
+                leading={<Avatar personId={userId} name={name} />}
                 title={name}
                 subtitle={relation}
                 onPress={() => navigation.replace(formScreen, { childId, guardianId: userId })}

@@ -24,7 +24,7 @@ export function FamilyArchiveListScreen(): ReactElement {
         renderItem={(child) => (
           <Card>
             <ListRow
-              leading={<Avatar name={getFullName(child)} />}
+              leading={<Avatar personId={child.id} name={getFullName(child)} />}
               title={getFullName(child)}
               onPress={() => navigation.navigate("ChildArchive", { childId: child.id })}
             />

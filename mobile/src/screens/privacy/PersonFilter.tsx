@@ -43,7 +43,12 @@ export function PersonFilter({ label, allLabel, people, personId, onChange }: Pe
           <Card>
             <ListRow leading={<IconTile name="people" />} title={allLabel} onPress={() => selectPerson(undefined)} />
             {listedPeople.map(({ id, name }) => (
-              <ListRow key={id} leading={<Avatar name={name} />} title={name} onPress={() => selectPerson(id)} />
+              <ListRow
+                key={id}
+                leading={<Avatar personId={id} name={name} />}
+                title={name}
+                onPress={() => selectPerson(id)}
+              />
             ))}
           </Card>
         </Sheet>

@@ -43,7 +43,7 @@ function DepartedChildRow({ child }: { child: Child }): ReactElement {
   return (
     <Card>
       <ListRow
-        leading={<Avatar name={getFullName(child)} />}
+        leading={<Avatar personId={child.id} name={getFullName(child)} />}
         title={getFullName(child)}
         subtitle={child.endDate && t("retention.endDate", { date: formatDate(child.endDate) })}
         onPress={() => navigation.navigate("ChildErasure", { childId: child.id })}

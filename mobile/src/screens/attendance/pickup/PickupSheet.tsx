@@ -79,10 +79,10 @@ export function PickupSheet({ child, timing, onRecorded, onClose }: PickupSheetP
         />
       ) : (
         <Card>
-          {listAllowedPeople(rules).map(({ name, relation }, index) => (
+          {listAllowedPeople(rules).map(({ id, name, relation }, index) => (
             <ListRow
               key={index}
-              leading={<Avatar name={name} />}
+              leading={<Avatar personId={id} name={name} size={64} />}
               title={name}
               subtitle={relation}
               onPress={() => recordDeparture({ pickupName: name })}

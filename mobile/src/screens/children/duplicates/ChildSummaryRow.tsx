@@ -19,7 +19,7 @@ export function ChildSummaryRow({ child, badgeLabel, onPress }: ChildSummaryRowP
   const name = getFullName(child);
   return (
     <ListRow
-      leading={<Avatar name={name} />}
+      leading={<Avatar personId={child.id} name={name} />}
       title={name}
       subtitle={[formatDate(child.birthDate), child.groupName, t(`statuses.${child.status}`)].join(" · ")}
       onPress={onPress}

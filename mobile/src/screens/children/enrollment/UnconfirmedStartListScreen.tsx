@@ -35,7 +35,7 @@ export function UnconfirmedStartListScreen(): ReactElement {
         renderItem={(child) => (
           <Card>
             <ListRow
-              leading={<Avatar name={getFullName(child)} />}
+              leading={<Avatar personId={child.id} name={getFullName(child)} />}
               title={getFullName(child)}
               subtitle={t("firstDay.plannedOn", { date: formatDate(child.startDate) })}
               trailing={

@@ -166,7 +166,7 @@ export function ObservationForm<StoredRecord>({
           {child && (
             <Card>
               <ListRow
-                leading={<Avatar name={getFullName(child)} />}
+                leading={<Avatar personId={child.id} name={getFullName(child)} />}
                 title={getFullName(child)}
                 subtitle={t("observations.draftHint")}
               />

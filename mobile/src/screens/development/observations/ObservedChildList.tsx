@@ -88,7 +88,7 @@ export function ObservedChildList({ selectedId, onSelect }: ObservedChildListPro
       renderItem={(child) => (
         <Card>
           <ListRow
-            leading={<Avatar name={getFullName(child)} />}
+            leading={<Avatar personId={child.id} name={getFullName(child)} />}
             title={getFullName(child)}
             subtitle={describeLatestObservation(child)}
             onPress={() => onSelect(child.id)}

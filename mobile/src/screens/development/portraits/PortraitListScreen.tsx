@@ -40,7 +40,7 @@ export function PortraitListScreen({ route }: ScreenProps<"PortraitList">): Reac
         renderItem={(portrait) => (
           <Card>
             <ListRow
-              leading={<Avatar name={portrait.childName} />}
+              leading={<Avatar personId={portrait.childId} name={portrait.childName} />}
               title={portrait.childName}
               subtitle={formatPeriod(portrait)}
               onPress={() => navigation.navigate("Portrait", { portraitId: portrait.id })}

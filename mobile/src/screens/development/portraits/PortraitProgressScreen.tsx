@@ -133,7 +133,7 @@ export function PortraitProgressScreen(): ReactElement {
         renderItem={(child) => (
           <Card>
             <ListRow
-              leading={<Avatar name={child.childName} />}
+              leading={<Avatar personId={child.childId} name={child.childName} />}
               title={child.childName}
               subtitle={groupOptions.length > 1 ? child.groupName : null}
               onPress={() => openPortrait(child)}

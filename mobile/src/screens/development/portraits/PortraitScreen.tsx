@@ -30,7 +30,11 @@ function PortraitDetails({ portrait }: { portrait: Portrait }): ReactElement {
   return (
     <>
       <Card>
-        <ListRow leading={<Avatar name={childName} />} title={childName} subtitle={formatPeriod(portrait)}>
+        <ListRow
+          leading={<Avatar personId={portrait.childId} name={childName} />}
+          title={childName}
+          subtitle={formatPeriod(portrait)}
+        >
           {canEdit && <PortraitStatusBadge status={status} />}
         </ListRow>
       </Card>

@@ -71,7 +71,10 @@ export function IllnessScreen({ route }: ScreenProps<"Illness">): ReactElement {
       <ScrollContent onRefresh={reportsQuery.refetch}>
         {profile && (
           <Card>
-            <ListRow leading={<Avatar name={getFullName(profile)} />} title={getFullName(profile)}>
+            <ListRow
+              leading={<Avatar personId={profile.id} name={getFullName(profile)} />}
+              title={getFullName(profile)}
+            >
               {recheck && (
                 <Badge
                   icon="alarm"

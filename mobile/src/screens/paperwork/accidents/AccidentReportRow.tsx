@@ -15,7 +15,12 @@ export function AccidentReportRow({ record, ...rowProps }: RecordRowProps<Accide
   const { childName, at, state, isSerious, reviewedAt } = record;
   const needsReview = useSession().user.role === "manager" && reviewedAt === null && state !== "archived";
   return (
-    <ListRow {...rowProps} leading={<Avatar name={childName} />} title={childName} subtitle={formatDateTime(at)}>
+    <ListRow
+      {...rowProps}
+      leading={<Avatar personId={record.childId} name={childName} />}
+      title={childName}
+      subtitle={formatDateTime(at)}
+    >
       {isSerious && <Badge icon="alert-circle" tone="danger" label={t("accidents.isSerious")} />}
       <DocumentStateBadge state={state} />
       {needsReview && <Badge icon="eye-outline" tone="primary" label={t("accidents.pending")} />}

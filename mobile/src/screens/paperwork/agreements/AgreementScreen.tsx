@@ -29,7 +29,7 @@ export function AgreementRow({ record, ...rowProps }: RecordRowProps<Agreement>)
   return (
     <ListRow
       {...rowProps}
-      leading={<Avatar name={record.childName} />}
+      leading={<Avatar personId={record.childId} name={record.childName} />}
       title={record.childName}
       subtitle={formatDateRange(startDate, endDate)}
     >

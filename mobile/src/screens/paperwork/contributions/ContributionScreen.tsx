@@ -49,7 +49,7 @@ export function ContributionRow({ record, ...rowProps }: RecordRowProps<Contribu
   return (
     <ListRow
       {...rowProps}
-      leading={<Avatar name={record.childName} />}
+      leading={<Avatar personId={record.childId} name={record.childName} />}
       title={record.childName}
       subtitle={record.guardianName}
     >

@@ -16,7 +16,7 @@ export function ChildSheetRow({ sheet, onPress }: { sheet: ChildSheet; onPress?:
   return (
     <Card>
       <ListRow
-        leading={<Avatar name={childName} />}
+        leading={<Avatar personId={sheet.id} name={childName} />}
         title={childName}
         subtitle={signerNames.length > 0 ? t("sheets.signedBy", { names: signerNames.join(", ") }) : null}
         onPress={onPress}
