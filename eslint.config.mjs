@@ -24,6 +24,11 @@ const DRAWING_IMPORTS = {
   allowTypeImports: true,
   message: "Drawing blocks the event loop: use runWorkerTask.",
 };
+const QUERY_IMPORTS = {
+  regex: "/api/(?!requestError$)",
+  allowTypeImports: true,
+  message: "A primitive sends no request.",
+};
 const BACKEND_IMPORTS = { regex: "^@nidelle/backend|^node:", message: "This code also runs on the device." };
 
 /** Tests run in Node and Chromium, so they cannot detect a use of these. */
@@ -148,7 +153,7 @@ export default defineConfig(
   restrictImports("mobile/src/**/*.{ts,tsx}", ["navigation", "screens"], [BACKEND_IMPORTS]),
   restrictImports("mobile/src/navigation/**/*.{ts,tsx}", [], [BACKEND_IMPORTS]),
   restrictImports("mobile/src/api/**/*.{ts,tsx}", ["navigation", "screens", "components"], [BACKEND_IMPORTS]),
-  restrictImports("mobile/src/components/**/*.{ts,tsx}", ["navigation", "screens", "api"], [BACKEND_IMPORTS]),
+  restrictImports("mobile/src/components/**/*.{ts,tsx}", ["navigation", "screens"], [BACKEND_IMPORTS, QUERY_IMPORTS]),
   restrictImports(
     `mobile/src/components/{${APP_AREAS.join()}}/**/*.{ts,tsx}`,
     ["navigation", "screens"],

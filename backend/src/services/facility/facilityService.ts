@@ -23,8 +23,8 @@ export interface CreateFacilityInput extends Pick<Facility, "name" | "type" | "t
 }
 
 /** Resolves an alias such as `America/Montreal`, because the app has labels for canonical names only. */
-function getCanonicalTimezone(timezone: string): string {
-  return new Intl.DateTimeFormat("en", { timeZone: timezone }).resolvedOptions().timeZone;
+function getCanonicalTimezone(zoneName: string): string {
+  return new Intl.DateTimeFormat("en", { timeZone: zoneName }).resolvedOptions().timeZone;
 }
 
 /** Creates a facility in this backend's region, and invites its first manager. */
