@@ -77,7 +77,7 @@ export function PlateCard({ meal, plate, runAction, onOpenDialog }: PlateActionP
         <ListRow
           leading={
             <View className={isAbsent ? "opacity-50" : "opacity-100"}>
-              <Avatar name={childName} />
+              <Avatar personId={childId} name={childName} />
             </View>
           }
           title={childName}
