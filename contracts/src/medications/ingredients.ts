@@ -8,7 +8,7 @@ const KNOWN_INGREDIENTS = [
   "salbutamol",
   "epinephrine",
 ] as const;
-export type KnownIngredient = (typeof KNOWN_INGREDIENTS)[number];
+type KnownIngredient = (typeof KNOWN_INGREDIENTS)[number];
 
 const RESCUE_INGREDIENTS: string[] = ["salbutamol", "epinephrine"] satisfies KnownIngredient[];
 

@@ -28,7 +28,7 @@ const CREATE_MISSED_DOSE: OutboxKind<typeof medicationEndpoints.createMissedDose
 type DoseInput = CreateDoseInput | CreateMissedDoseInput;
 export type DoseSubject = Pick<Medication, "childId" | "childName" | "name">;
 
-export interface QueuedDose extends Pick<RelatedDose, "id" | "kind" | "at" | "byUserName"> {
+interface QueuedDose extends Pick<RelatedDose, "id" | "kind" | "at" | "byUserName"> {
   medicationId: string;
 }
 

@@ -18,7 +18,7 @@ export interface NewDose extends Pick<
   terms: Pick<Medication, "name" | "dose" | "ingredientKeys" | "minIntervalMinutes">;
 }
 
-export interface RegisterDose extends MedicationDose {
+interface RegisterDose extends MedicationDose {
   signedName: string | null;
   signatureId: number | null;
 }

@@ -3,7 +3,7 @@ import sql, { type Sql } from "sql-template-tag";
 import type { DatabaseClient } from "../../db/databaseClient";
 import { queryPage } from "../../db/pagination";
 
-export interface StoredGiverSignature {
+interface StoredGiverSignature {
   id: number;
   strokes: SignatureStrokes | null;
 }

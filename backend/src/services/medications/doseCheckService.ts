@@ -24,7 +24,7 @@ import type { ServiceContext } from "../serviceContext";
 const RELATED_DOSE_RANGE_DAYS = MAX_DOSE_INTERVAL_MINUTES / (24 * 60) + 1;
 
 /** A broken rule. The caller throws `error`, or stores the dose with `warning`. */
-export interface DoseViolation {
+interface DoseViolation {
   warning: DoseWarning;
   error: DomainError;
 }
