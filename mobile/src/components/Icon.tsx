@@ -17,11 +17,18 @@ export const Icon = memo(function Icon({ name, color = "foreground", size = 22 }
   return <Ionicons aria-hidden name={name} size={size} color={usePalette()[color]} />;
 });
 
-export function IconTile({ name, tone = "primary" }: { name: IconName; tone?: Tone }): ReactElement {
+interface IconTileProps {
+  name: IconName;
+  tone?: Tone;
+  isSmall?: boolean;
+}
+
+export function IconTile({ name, tone = "primary", isSmall = false }: IconTileProps): ReactElement {
   const backgroundColor = usePalette()[`${tone}-tint`];
+  const sizeClasses = isSmall ? "h-8 w-8" : "h-11 w-11";
   return (
-    <View className="h-11 w-11 items-center justify-center rounded-control" style={{ backgroundColor }}>
-      <Icon name={name} color={tone} />
+    <View className={`items-center justify-center rounded-control ${sizeClasses}`} style={{ backgroundColor }}>
+      <Icon name={name} color={tone} size={isSmall ? 18 : 22} />
     </View>
   );
 }

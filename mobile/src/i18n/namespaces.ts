@@ -9,6 +9,7 @@ import { documents } from "./documents";
 import { emails } from "./emails";
 import { faces } from "./faces";
 import { facility } from "./facility";
+import { home } from "./home";
 import { imports } from "./imports";
 import { logbook } from "./logbook";
 import { meals } from "./meals";
@@ -28,6 +29,7 @@ export const namespaces = {
   children,
   faces,
   facility,
+  home,
   notifications,
   meals,
   offline,

@@ -7,7 +7,7 @@ import { AttendanceCounts } from "../attendance/AttendanceCounts";
 import { useRosterEntries } from "../../components/attendance/rosterEntries";
 import { RosterSummary } from "../attendance/RosterSummary";
 import { ShortcutGrid } from "./ShortcutGrid";
-import { TaskList } from "./TaskList";
+import { TaskArea } from "./TaskArea";
 import { useHomeTasks } from "./useHomeTasks";
 
 export function StaffHome({ home }: { home: Home }): ReactElement {
@@ -22,7 +22,7 @@ export function StaffHome({ home }: { home: Home }): ReactElement {
           {entries.length > 0 && (
             <AttendanceCounts entries={entries} onPress={(status) => navigation.navigate("Attendance", { status })} />
           )}
-          <TaskList tasks={tasks} />
+          <TaskArea tasks={tasks} />
           {entries.length > 0 && <ShortcutGrid />}
         </>
       }

@@ -1,0 +1,12 @@
+import type { BadgeAppearance } from "../Badge";
+
+/**
+ * What an area says about a child on their tile, in a word or two. Each area derives its marks in
+ * `components/<area>/use<Area>Marks.ts`, from cached data, so that they also show offline.
+ */
+export interface TileMark extends BadgeAppearance {
+  childId: string;
+  label: string;
+  /** An allergy or a restriction. No other mark displaces it. */
+  isSafety?: boolean;
+}
