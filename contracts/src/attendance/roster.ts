@@ -67,7 +67,7 @@ function findEnrollmentTerms(child: RosterChild, date: string): EnrollmentTerms 
     : child.laterEnrollments.find((enrollment) => coversDate(enrollment, date));
 }
 
-function isGroupInScope({ groups }: Roster, groupId: string, date: string): boolean {
+export function isGroupInScope({ groups }: Roster, groupId: string, date: string): boolean {
   const periods = groups.find(({ id }) => id === groupId)?.assignedPeriods;
   return !periods || periods.some(({ from, to }) => isDateInPeriod(date, { from: from ?? date, to: to ?? date }));
 }

@@ -32,6 +32,7 @@ export function createDeviceAdapters(server) {
     generateUuid: randomUUID,
     getDeviceLanguageCode: () => "en",
     deleteCachedFiles: jest.fn(async () => undefined),
+    playSuccessHaptic: jest.fn(async () => undefined),
     DateTimeInput: TextDateTimeInput,
   };
 }

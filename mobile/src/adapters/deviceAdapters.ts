@@ -48,6 +48,8 @@ export interface DeviceAdapters {
   getDeviceLanguageCode(): string | null;
   /** Deletes the cached copies of picked, compressed and shared files. Defined only on a phone. */
   deleteCachedFiles?(): Promise<void>;
+  /** Defined only on a phone. */
+  playSuccessHaptic?(): Promise<void>;
   /** Sets the language that a screen reader uses for the page. Defined only in a browser. */
   setDocumentLanguage?(locale: string): void;
   DateTimeInput: ComponentType<DateTimeInputProps>;

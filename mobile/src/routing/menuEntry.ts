@@ -12,8 +12,6 @@ export interface MenuEntry {
   icon: IconName;
   tone: Tone;
   roles: readonly Role[];
-  /** The roles that also see the entry as a quick action on Home. A role has six at most. */
-  quickActionRoles?: readonly Role[];
   /** Limits the entry to one region. */
   region?: Region;
   getLabel(translator: i18n): string;

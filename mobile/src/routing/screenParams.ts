@@ -1,6 +1,5 @@
 import type {
   AuthorizationTerms,
-  ChildDayStatus,
   DatePeriod,
   Document,
   DocumentQuery,
@@ -46,7 +45,7 @@ export type AppParamList = {
   Settings: undefined;
 
   // attendance
-  Attendance: { groupId?: string; status?: ChildDayStatus } | undefined;
+  Attendance: { groupId?: string } | undefined;
   ChildAttendance: { childId: string; date?: string };
   OpenVisitList: undefined;
   OverrideRequest: { requestId: string };
@@ -113,7 +112,9 @@ export type AppParamList = {
   UserRecord: { userId: string };
 
   // home
+  FamilyDocuments: undefined;
   Home: undefined;
+  Search: undefined;
 
   // imports
   GroupChange: undefined;

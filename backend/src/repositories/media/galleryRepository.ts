@@ -1,8 +1,8 @@
 import type {
   GalleryItemInput,
   GalleryQuery,
+  LatestMediaItem,
   MarkGalleryReadInput,
-  Media,
   MediaDetails,
   Page,
 } from "@nidelle/contracts";
@@ -13,8 +13,9 @@ import { selectAccessibleChildIds, type AccessScope } from "../children/accessRe
 import { buildReadableMediaCondition } from "./mediaAccessRepository";
 import { MEDIA_COLUMNS } from "./mediaRepository";
 
-interface UnseenItem extends Media {
-  childId: string;
+interface RecentItem extends LatestMediaItem {
+  /** True when the item follows the actor's read marker. */
+  isUnseen: boolean;
 }
 
 function selectMediaDetails(scope: AccessScope): Sql {
@@ -56,21 +57,21 @@ export async function updateItem(db: DatabaseClient, mediaId: string, input: Gal
     WHERE id = ${mediaId}`);
 }
 
-/** Returns the readable items since `minDate` that follow the actor's read marker, once per child, newest first. */
-export function listUnseenItems(db: DatabaseClient, scope: AccessScope, minDate: string): Promise<UnseenItem[]> {
+/** Returns the readable items since `minDate`, once per tagged child in scope, newest first. */
+export function listRecentItems(db: DatabaseClient, scope: AccessScope, minDate: string): Promise<RecentItem[]> {
   // Without MATERIALIZED, the planner evaluates the access condition for every recent item of the facility.
   return db.queryRows(sql`
-    WITH unseen_tags AS MATERIALIZED (
-      SELECT media_children.media_id, media_children.child_id
+    WITH recent_tags AS MATERIALIZED (
+      SELECT media_children.media_id, media_children.child_id,
+        media.sequence_number > coalesce(markers.sequence_number, 0) AS is_unseen
       FROM media
       JOIN media_children ON media_children.media_id = media.id
       LEFT JOIN gallery_read_markers AS markers
         ON markers.user_id = ${scope.actor.id} AND markers.child_id = media_children.child_id
       WHERE media.facility_id = ${scope.actor.facilityId} AND media.purpose = 'gallery' AND media.date >= ${minDate}
-        AND media.sequence_number > coalesce(markers.sequence_number, 0)
         AND media_children.child_id IN (${selectAccessibleChildIds(scope)}))
-    SELECT unseen_tags.child_id, ${MEDIA_COLUMNS}
-    FROM unseen_tags JOIN media ON media.id = unseen_tags.media_id
+    SELECT recent_tags.child_id, recent_tags.is_unseen, media.date, media.caption, ${MEDIA_COLUMNS}
+    FROM recent_tags JOIN media ON media.id = recent_tags.media_id
     WHERE ${buildReadableMediaCondition(scope, "gallery")}
     ORDER BY media.sequence_number DESC`);
 }

@@ -2,6 +2,7 @@ import { getCalendarYear, type PaperworkHomeSection } from "@nidelle/contracts";
 import sql from "sql-template-tag";
 import type { DatabaseClient } from "../../db/databaseClient";
 import { selectUnconfirmedStartCount } from "../children/childStatusRepository";
+import { selectMissingSetupSteps } from "../facility/setupRepository";
 import { selectUnreviewedCount } from "./accidentReportRepository";
 import { selectRates } from "./contributionRateRepository";
 import { selectAwaitingDecisionCount } from "./contributionRepository";
@@ -18,6 +19,7 @@ export function getManagerSection(
       ${selectUnconfirmedStartCount(facilityId, today)} AS unconfirmed_start_count,
       ${selectAwaitingAcceptanceCount(facilityId)} AS signed_registration_count,
       ${selectAwaitingDecisionCount(facilityId)} AS undecided_contribution_count,
+      ${selectMissingSetupSteps(facilityId)} AS missing_setup_steps,
       CASE
         WHEN EXISTS (SELECT FROM (${selectRates(facilityId)}) AS rates WHERE year = ${year}) THEN NULL
         WHEN EXISTS (

@@ -8,6 +8,7 @@ const EMPTY_SECTION: PaperworkHomeSection = {
   signedRegistrationCount: 0,
   undecidedContributionCount: 0,
   missingRateYear: null,
+  missingSetupSteps: [],
 };
 
 export async function getHomeSection({ db, actor, today }: ServiceContext): Promise<PaperworkHomeSection> {

@@ -6,6 +6,7 @@ import type { DeviceAdapters } from "../deviceAdapters";
 import { NativeDateTimeInput } from "./NativeDateTimeInput";
 import { nativeStorage } from "./nativeStorage";
 import { deleteCachedFiles } from "./cachedFiles";
+import { playSuccessHaptic } from "./haptics";
 
 const KEYCHAIN_OPTIONS = { keychainAccessible: SecureStore.AFTER_FIRST_UNLOCK_THIS_DEVICE_ONLY };
 
@@ -21,5 +22,6 @@ export const nativeDeviceAdapters: DeviceAdapters = {
   generateUuid: randomUUID,
   getDeviceLanguageCode: () => getLocales()[0].languageCode,
   deleteCachedFiles,
+  playSuccessHaptic,
   DateTimeInput: NativeDateTimeInput,
 };

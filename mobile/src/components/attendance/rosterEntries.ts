@@ -1,5 +1,6 @@
 import {
   deriveAttendanceDay,
+  isGroupInScope,
   summarizeChildDay,
   type AttendanceDay,
   type ChildDaySummary,
@@ -30,7 +31,7 @@ function buildRosterEntries({ date, groups, closures, children }: Roster, facili
   });
 }
 
-/** An unchanged entry retains its object identity, so that its memoized row does not re-render. */
+/** An unchanged entry retains its object identity, so that its memoized tile does not re-render. */
 export function useRosterEntries(roster: Roster | undefined): RosterEntry[] {
   const { facility } = useSession();
   return useStructuralSharing(roster ? buildRosterEntries(roster, facility) : []);
@@ -39,4 +40,10 @@ export function useRosterEntries(roster: Roster | undefined): RosterEntry[] {
 /** A group's roster has its enrolled children and the children who are located in its room. */
 export function belongsToGroup(entry: RosterEntry, groupId: string): boolean {
   return entry.groupId === groupId || entry.location?.id === groupId;
+}
+
+/** The groups to which an educator is assigned on the roster's date. Every group for a user with no assignment. */
+export function listRooms(roster: Roster): Group[] {
+  const assignedGroups = roster.groups.filter(({ id }) => isGroupInScope(roster, id, roster.date));
+  return assignedGroups.length > 0 ? assignedGroups : roster.groups;
 }

@@ -9,10 +9,12 @@ import { Icon } from "../Icon";
 interface SearchInputProps {
   value: string;
   onChange(value: string): void;
+  placeholder?: string;
+  autoFocus?: boolean;
 }
 
 /** Filter with `matchesSearch`, which ignores accents and case. */
-export function SearchInput({ value, onChange }: SearchInputProps): ReactElement {
+export function SearchInput({ value, onChange, placeholder, autoFocus }: SearchInputProps): ReactElement {
   const { t } = useTranslation();
   const palette = usePalette();
   return (
@@ -21,7 +23,8 @@ export function SearchInput({ value, onChange }: SearchInputProps): ReactElement
       <TextInput
         role="searchbox"
         aria-label={t("actions.search")}
-        placeholder={t("actions.search")}
+        autoFocus={autoFocus}
+        placeholder={placeholder ?? t("actions.search")}
         placeholderTextColor={palette.secondary}
         value={value}
         onChangeText={onChange}

@@ -1,10 +1,23 @@
 import type { ReactElement } from "react";
-import { Pressable, View } from "react-native";
+import { Pressable, useWindowDimensions, View } from "react-native";
 import { AppText } from "../AppText";
-import { Button } from "../Button";
+import { Button, type Action } from "../Button";
 import { Icon, IconTile } from "../Icon";
 import { ListRow } from "../ListRow";
 import type { HomeTask } from "./homeTask";
+
+/** From this font scale, a compact row has space only for its title. */
+const TITLE_ONLY_MIN_FONT_SCALE = 1.5;
+
+export function TaskAnswers({ answers, className }: { answers: Action[]; className: string }): ReactElement {
+  return (
+    <View className={`flex-row gap-2 ${className}`}>
+      {answers.map((answer) => (
+        <Button key={answer.label} variant="tonal" className="shrink grow" {...answer} />
+      ))}
+    </View>
+  );
+}
 
 interface TaskRowProps {
   /** `onPress` is omitted on the screen that the task opens. */
@@ -14,38 +27,46 @@ interface TaskRowProps {
 export function TaskRow({ task: { icon, tone, title, subtitle, answers, onPress } }: TaskRowProps): ReactElement {
   return (
     <>
-      <ListRow leading={<IconTile name={icon} tone={tone} />} title={title} subtitle={subtitle} onPress={onPress} />
-      {answers && (
-        <View className="flex-row gap-2 px-3 pb-3">
-          {answers.map((answer) => (
-            <Button key={answer.label} variant="tonal" className="flex-1" {...answer} />
-          ))}
-        </View>
-      )}
+      <ListRow
+        leading={<IconTile isSmall name={icon} tone={tone} />}
+        title={title}
+        subtitle={subtitle}
+        onPress={onPress}
+      />
+      {answers && <TaskAnswers answers={answers} className="px-3 pb-3" />}
     </>
   );
 }
 
-/** Fills a parent of fixed height, so each text has one line. */
-export function CompactTaskRow({ task: { icon, tone, title, subtitle, onPress } }: { task: HomeTask }): ReactElement {
+interface CompactTaskRowProps {
+  task: HomeTask;
+  /** The line limit of the title, and of the subtitle. */
+  lineCount?: number;
+  hasChevron?: boolean;
+}
+
+/** Fills a parent of fixed height, so its texts are truncated. */
+export function CompactTaskRow({ task, lineCount = 1, hasChevron = true }: CompactTaskRowProps): ReactElement {
+  const isTitleOnly = useWindowDimensions().fontScale >= TITLE_ONLY_MIN_FONT_SCALE;
+  const hasSubtitle = Boolean(task.subtitle) && !isTitleOnly;
   return (
     <Pressable
       role="button"
-      onPress={() => onPress()}
-      className="flex-1 flex-row items-center gap-3 px-3 active:opacity-60"
+      onPress={() => task.onPress()}
+      className={`flex-1 flex-row items-center gap-3 rounded-card pl-3 active:opacity-60 web:[outline-offset:-3px] ${hasChevron ? "pr-3" : "pr-0"}`}
     >
-      <IconTile isSmall name={icon} tone={tone} />
+      <IconTile isSmall name={task.icon} tone={task.tone} />
       <View className="flex-1">
-        <AppText variant="strong" numberOfLines={1}>
-          {title}
+        <AppText variant={isTitleOnly ? "label" : "strong"} numberOfLines={hasSubtitle ? lineCount : 2 * lineCount}>
+          {task.title}
         </AppText>
-        {Boolean(subtitle) && (
-          <AppText variant="caption" color="secondary" numberOfLines={1}>
-            {subtitle}
+        {hasSubtitle && (
+          <AppText variant="caption" color="secondary" numberOfLines={lineCount}>
+            {task.subtitle}
           </AppText>
         )}
       </View>
-      <Icon name="chevron-forward" color="secondary" size={18} />
+      {hasChevron && <Icon name="chevron-forward" color="secondary" size={18} />}
     </Pressable>
   );
 }

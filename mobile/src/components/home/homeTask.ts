@@ -17,3 +17,7 @@ export interface HomeTask extends BadgeAppearance {
 
 /** An area's tasks. A condition that does not hold leaves a falsy item. */
 export type HomeTasks = (HomeTask | false | null | undefined)[];
+
+export function isUrgentTask({ urgency }: HomeTask): boolean {
+  return urgency === "safety" || urgency === "now";
+}

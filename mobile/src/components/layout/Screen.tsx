@@ -18,6 +18,8 @@ export const ScreenBannerContext = createContext<ReactNode>(null);
 interface ScreenProps {
   title: string;
   headerRight?: ReactNode;
+  /** Replaces the navigator's header. It must contain a ToastOutlet. */
+  header?: ReactElement;
   /** The screen's main button. It has its own space below the content, so it covers nothing. */
   floatingAction?: (Action & { icon?: IconName }) | false;
   /** Fixed below the content, within reach of the thumb. */
@@ -32,6 +34,7 @@ interface ScreenProps {
 export function Screen({
   title,
   headerRight,
+  header,
   floatingAction,
   footer,
   isFooterSticky = false,
@@ -47,6 +50,12 @@ export function Screen({
   useLayoutEffect(() => {
     navigation.setOptions({ title, headerRight: headerRight ? () => headerRight : undefined });
   }, [navigation, title, headerRight]);
+
+  useLayoutEffect(() => {
+    if (header) {
+      navigation.setOptions({ header: () => header });
+    }
+  }, [navigation, header]);
 
   return (
     <View

@@ -1,7 +1,6 @@
 import type { fr } from "./fr";
 
 export const en: typeof fr = {
-  greeting: "Hello {{name}}",
   dateRange: "{{from}} to {{to}}",
   days: { yesterday: "Yesterday", today: "Today", tomorrow: "Tomorrow" },
   tabs: {

@@ -1,5 +1,4 @@
 export const fr = {
-  greeting: "Bonjour {{name}}",
   dateRange: "Du {{from}} au {{to}}",
   days: { yesterday: "Hier", today: "Aujourd’hui", tomorrow: "Demain" },
   tabs: {

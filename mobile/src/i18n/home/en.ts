@@ -1,21 +1,54 @@
 import type { fr } from "./fr";
 
 export const en: typeof fr = {
-  counts: {
-    present: "{{count}} here",
-    expected_one: "{{count}} expected",
-    expected_other: "{{count}} expected",
-    expected_absent_one: "{{count}} absent",
-    expected_absent_other: "{{count}} absent",
-    left_one: "{{count}} gone home",
-    left_other: "{{count}} gone home",
-  },
   tasks: {
     title: "To do",
     none: "Nothing needs you right now",
     otherCount_one: "{{count}} more task",
     otherCount_other: "{{count}} more tasks",
+    sections: { now: "Now", today: "Today", week: "This week" },
   },
+  quickActions: { note: "Note", photo: "Photo", meal: "Meal", rollCall: "Roll call", accident: "Accident" },
+  rooms: { title: "Rooms right now" },
+  search: {
+    placeholder: "Child, parent or page",
+    emptyTitle: "What are you looking for?",
+    emptyHint: "Type a name, a phone number or the title of a page.",
+    page: "Page",
+  },
+  setup: {
+    title: "Getting started",
+    progress_one: "{{count}} of {{total}} steps done",
+    progress_other: "{{count}} of {{total}} steps done",
+    importHint: "Already have a list? One file creates the groups, the children and their parents.",
+    steps: {
+      group: { title: "Add your first group", hint: "Its name and number of spaces.", done: "First group created" },
+      children: { title: "Add a child", hint: "To record their arrivals and departures.", done: "First child added" },
+      educators: {
+        title: "Invite your team",
+        hint: "Each person sees the children of their group.",
+        done: "Team invited",
+      },
+      contact: {
+        title: "Complete your contact details",
+        hint: "The address and phone number that families will see.",
+        done: "Contact details complete",
+      },
+      guardians: {
+        title: "Invite the families",
+        hint: "Open a child’s record to invite their parents.",
+        done: "Families invited",
+      },
+    },
+  },
+  family: { greeting: "Hello {{name}}" },
+  notice: {
+    title: "Tell the team",
+    absenceHint: "Illness, vacation or another reason",
+    message: "Write a message",
+    messageHint: "Running late, a question, a word about the night",
+  },
+  documents: { title: "Documents", toSign: "To sign", all: "All documents" },
   errors: {},
   auditActions: {},
 };

@@ -29,6 +29,8 @@ export const en: typeof fr = {
     emptyTitle: "Add photos or videos",
     limits: "Up to {{maxCount}} files at a time. A video can be 3 minutes and 100 MB at most.",
     sharedTags: "Your choices apply to all of these files. Select every child who appears in any of them.",
+    queued_one: "Sending {{count}} file",
+    queued_other: "Sending {{count}} files",
     submit_one: "Share {{count}} file",
     submit_other: "Share {{count}} files",
   },

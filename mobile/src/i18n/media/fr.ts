@@ -27,6 +27,8 @@ export const fr = {
     emptyTitle: "Ajoutez des photos ou des vidéos",
     limits: "Jusqu’à {{maxCount}} fichiers à la fois. Une vidéo peut durer 3 minutes et faire 100 Mo au plus.",
     sharedTags: "Vos choix s’appliquent à tous ces fichiers. Cochez chaque enfant visible sur au moins l’un d’eux.",
+    queued_one: "{{count}} fichier en cours d’envoi",
+    queued_other: "{{count}} fichiers en cours d’envoi",
     submit_one: "Partager {{count}} fichier",
     submit_other: "Partager {{count}} fichiers",
   },

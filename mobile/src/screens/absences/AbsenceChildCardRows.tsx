@@ -15,26 +15,17 @@ export function AbsenceChildCardRows({ home, child }: { home: Home; child: Child
   const today = useToday();
   const nextAbsence = home.roster.children.find(({ id }) => id === child.id)?.absences.find(({ to }) => to >= today);
 
-  if (child.status === "left" || (child.status === "registered" && !child.isStartConfirmed)) {
+  if (!nextAbsence) {
     return null;
   }
   return (
-    <>
-      {nextAbsence && (
-        <ListRow
-          leading={<IconTile name="today" tone="messages" />}
-          title={t(`kinds.${nextAbsence.kind}`)}
-          subtitle={formatPeriod(nextAbsence)}
-          onPress={() => navigation.navigate("AbsenceDetail", { absenceId: nextAbsence.id })}
-        >
-          <AbsenceStatusBadge status={nextAbsence.status} />
-        </ListRow>
-      )}
-      <ListRow
-        leading={<IconTile name="calendar" tone="attendance" />}
-        title={t("report")}
-        onPress={() => navigation.navigate("AbsenceForm", { childId: child.id })}
-      />
-    </>
+    <ListRow
+      leading={<IconTile name="today" tone="messages" />}
+      title={t(`kinds.${nextAbsence.kind}`)}
+      subtitle={formatPeriod(nextAbsence)}
+      onPress={() => navigation.navigate("AbsenceDetail", { absenceId: nextAbsence.id })}
+    >
+      <AbsenceStatusBadge status={nextAbsence.status} />
+    </ListRow>
   );
 }

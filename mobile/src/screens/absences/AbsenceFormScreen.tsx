@@ -95,7 +95,9 @@ function NewAbsenceForm({ childId }: { childId?: string }): ReactElement {
   return (
     <FormLoader query={useChildren()}>
       {(children) => {
-        const selectableChildren = children.filter(({ id, status }) => status === "active" || id === childId);
+        const selectableChildren = children.filter(
+          ({ id, status, isStartConfirmed }) => (isStartConfirmed && status !== "left") || id === childId,
+        );
         const initialChildIds = selectableChildren
           .map(({ id }) => id)
           .filter((id) => id === childId || selectableChildren.length === 1);

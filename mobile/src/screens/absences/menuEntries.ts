@@ -7,7 +7,6 @@ export const absenceMenuEntries: MenuEntry[] = [
     icon: "calendar",
     tone: "attendance",
     roles: ROLES,
-    quickActionRoles: ["guardian"],
     getLabel: ({ t }) => t("absences:title"),
     openScreen: (navigation) => navigation.navigate("AbsenceList"),
   },

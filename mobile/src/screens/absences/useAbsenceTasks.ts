@@ -1,4 +1,4 @@
-import { isStaff, type Home } from "@nidelle/contracts";
+import { addDays, isStaff, type Home } from "@nidelle/contracts";
 import { useTranslation } from "react-i18next";
 import { useSession, useToday } from "../../auth/useSession";
 import type { HomeTasks } from "../../components/home/homeTask";
@@ -23,7 +23,7 @@ export function useAbsenceTasks({ absences: { requestedCount }, roster }: Home):
       onPress: () => navigation.navigate("AbsenceList"),
     },
     closure && {
-      urgency: "week",
+      urgency: !isStaff(user) && closure.from <= addDays(today, 1) ? "now" : "week",
       icon: "lock-closed",
       tone: "primary",
       title: t("closures.alert", { period: formatPeriod(closure) }),

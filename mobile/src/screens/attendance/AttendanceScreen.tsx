@@ -1,47 +1,44 @@
 import { getFullName, matchesSearch } from "@nidelle/contracts";
 import { useCallback, useState, type ReactElement } from "react";
 import { useTranslation } from "react-i18next";
+import { View } from "react-native";
 import { useRoster } from "../../api/attendance/queries";
-import { Button } from "../../components/Button";
-import { QueryList } from "../../components/QueryList";
-import { Screen } from "../../components/layout/Screen";
-import { SearchInput } from "../../components/filters/SearchInput";
-import { SplitView, useDetailSelection } from "../../components/layout/SplitView";
-import type { ScreenProps } from "../../routing/screenParams";
-import { toggleItem } from "../../utils/toggleItem";
-import { useAppNavigation } from "../../routing/useAppNavigation";
-import { useSetupPlaceholder } from "../../components/facility/useSetupPlaceholder";
-import { AttendanceCounts } from "./AttendanceCounts";
-import { BulkActions } from "./BulkActions";
-import { ChildAttendancePanel } from "./ChildAttendanceScreen";
 import { GroupFilter } from "../../components/attendance/GroupFilter";
-import { belongsToGroup, useRosterEntries } from "../../components/attendance/rosterEntries";
-import { RosterRow } from "./RosterRow";
+import { belongsToGroup, listRooms, useRosterEntries } from "../../components/attendance/rosterEntries";
+import { Button } from "../../components/Button";
+import { useSetupPlaceholder } from "../../components/facility/useSetupPlaceholder";
+import { SearchInput } from "../../components/filters/SearchInput";
+import { Screen } from "../../components/layout/Screen";
+import { Placeholder } from "../../components/Placeholder";
+import { QueryContent } from "../../components/QueryContent";
+import type { ScreenProps } from "../../routing/screenParams";
+import { useLayout } from "../../theme/useLayout";
+import { toggleItem } from "../../utils/toggleItem";
+import { BulkActions } from "./BulkActions";
+import { StatusFilter } from "./StatusFilter";
+import { TileGrid } from "./tiles/TileGrid";
 import { useStatusFilter } from "./useStatusFilter";
 
 const MIN_SEARCHABLE_CHILD_COUNT = 12;
+const SINGLE_ROOM_MAX_COLUMN_COUNT = 5;
 
-/** The initial filters. */
+/** `route.params.groupId` is the initial group filter. */
 export function AttendanceScreen({ route }: ScreenProps<"Attendance">): ReactElement {
   const { t } = useTranslation(["attendance", "common"]);
-  const navigation = useAppNavigation();
+  const { hasSidebar } = useLayout();
   const rosterQuery = useRoster();
   const groups = rosterQuery.data?.groups ?? [];
   const entries = useRosterEntries(rosterQuery.data);
   const emptyState = useSetupPlaceholder(groups.length);
   const [groupId, setGroupId] = useState(route.params?.groupId ?? null);
-  const { selectedStatus, toggleStatus, matchesStatus } = useStatusFilter(entries, route.params?.status ?? null);
+  const { selectedStatus, toggleStatus, matchesStatus } = useStatusFilter(entries);
   const [searchText, setSearchText] = useState("");
   // Null outside selection mode.
   const [checkedIds, setCheckedIds] = useState<string[] | null>(null);
-
-  const navigateToChild = useCallback(
-    (childId: string) => navigation.navigate("ChildAttendance", { childId }),
-    [navigation],
-  );
   const toggleChild = useCallback((childId: string) => setCheckedIds((ids) => toggleItem(ids ?? [], childId)), []);
-  const { selectedId, openDetail } = useDetailSelection(navigateToChild);
 
+  const rooms = rosterQuery.data ? listRooms(rosterQuery.data) : [];
+  const visibleRooms = groupId === null ? rooms : groups.filter(({ id }) => id === groupId);
   const groupEntries = entries.filter((entry) => groupId === null || belongsToGroup(entry, groupId));
   const visibleEntries = groupEntries.filter(
     (entry) => matchesStatus(entry) && matchesSearch(getFullName(entry), searchText),
@@ -54,12 +51,32 @@ export function AttendanceScreen({ route }: ScreenProps<"Attendance">): ReactEle
     );
   }
 
-  const selectionButton = (
-    <Button
-      variant="text"
-      label={t(checkedIds ? "common:actions.cancel" : "common:actions.select")}
-      onPress={() => setCheckedIds(checkedIds ? null : [])}
-    />
+  const groupFilter = <GroupFilter groups={rooms} entries={entries} groupId={groupId} onChange={setGroupId} />;
+  const statusFilter = <StatusFilter entries={groupEntries} selectedStatus={selectedStatus} onToggle={toggleStatus} />;
+  const searchInput = entries.length >= MIN_SEARCHABLE_CHILD_COUNT && (
+    <SearchInput value={searchText} onChange={setSearchText} />
+  );
+  const filters = hasSidebar ? (
+    <View className="flex-row items-center gap-4">
+      <View className="flex-1 overflow-hidden">{groupFilter}</View>
+      <View className="w-64">{searchInput}</View>
+    </View>
+  ) : (
+    <>
+      {groupFilter}
+      {statusFilter}
+      {searchInput}
+    </>
+  );
+  const headerControls = (
+    <View className="flex-row items-center gap-2">
+      {hasSidebar && <View className="w-80">{statusFilter}</View>}
+      <Button
+        variant="text"
+        label={t(checkedIds ? "common:actions.cancel" : "common:actions.select")}
+        onPress={() => setCheckedIds(checkedIds ? null : [])}
+      />
+    </View>
   );
   const bulkActions = checkedIds && (
     <BulkActions
@@ -68,36 +85,23 @@ export function AttendanceScreen({ route }: ScreenProps<"Attendance">): ReactEle
       onFinish={() => setCheckedIds(null)}
     />
   );
+  const placeholder =
+    entries.length === 0 ? (
+      <Placeholder {...emptyState} />
+    ) : (
+      <Placeholder icon="search" title={t("common:states.noResults")} message={t("common:states.noResultsHint")} />
+    );
 
   return (
-    <Screen title={t("title")} headerRight={entries.length > 0 && selectionButton} footer={bulkActions}>
-      <SplitView itemKind="child" detail={selectedId && <ChildAttendancePanel key={selectedId} childId={selectedId} />}>
-        <QueryList
-          query={rosterQuery}
-          items={visibleEntries}
-          selectedId={selectedId}
-          emptyState={emptyState}
-          isSearching={searchText !== "" || selectedStatus !== null}
-          header={
-            entries.length > 0 && (
-              <>
-                <GroupFilter groups={groups} entries={entries} groupId={groupId} onChange={setGroupId} />
-                <AttendanceCounts entries={groupEntries} selectedStatus={selectedStatus} onPress={toggleStatus} />
-                {entries.length >= MIN_SEARCHABLE_CHILD_COUNT && (
-                  <SearchInput value={searchText} onChange={setSearchText} />
-                )}
-              </>
-            )
-          }
-          renderItem={(entry) => (
-            <RosterRow
-              entry={entry}
-              isChecked={checkedIds?.includes(entry.id)}
-              onPress={checkedIds ? toggleChild : openDetail}
-            />
-          )}
-        />
-      </SplitView>
+    <Screen title={t("title")} headerRight={entries.length > 0 && headerControls} footer={bulkActions}>
+      <TileGrid
+        groups={visibleRooms}
+        entries={visibleEntries}
+        maxColumnCount={visibleRooms.length === 1 ? SINGLE_ROOM_MAX_COLUMN_COUNT : undefined}
+        selection={checkedIds ? { checkedIds, onToggle: toggleChild } : undefined}
+        header={entries.length > 0 && filters}
+        footer={visibleEntries.length === 0 && <QueryContent query={rosterQuery}>{() => placeholder}</QueryContent>}
+      />
     </Screen>
   );
 }

@@ -17,6 +17,7 @@ import { useConnectionStatus } from "../../realtime/useSocket";
 import { ContactList } from "../../components/attendance/ContactList";
 import { GroupFilter } from "../../components/attendance/GroupFilter";
 import { belongsToGroup, useRosterEntries, type RosterEntry } from "../../components/attendance/rosterEntries";
+import { SuccessPulse, useSuccessHaptic } from "../../components/SuccessFeedback";
 import { useRollCall } from "./useRollCall";
 
 interface RollCallRowProps {
@@ -27,6 +28,7 @@ interface RollCallRowProps {
 
 function RollCallRow({ entry, isAccounted, onToggle }: RollCallRowProps): ReactElement {
   const { t } = useTranslation("attendance");
+  const playHaptic = useSuccessHaptic();
   const [isExpanded, setIsExpanded] = useState(false);
   const name = getFullName(entry);
   const contactsButton = (
@@ -37,15 +39,26 @@ function RollCallRow({ entry, isAccounted, onToggle }: RollCallRowProps): ReactE
     />
   );
 
+  function toggleChild(): void {
+    if (!isAccounted) {
+      playHaptic();
+    }
+    onToggle();
+  }
+
   return (
     <Card>
       <ListRow
-        leading={<Avatar name={name} />}
+        leading={
+          <SuccessPulse isActive={isAccounted}>
+            <Avatar name={name} />
+          </SuccessPulse>
+        }
         title={name}
         subtitle={entry.location?.room}
         isChecked={isAccounted}
         trailing={contactsButton}
-        onPress={onToggle}
+        onPress={toggleChild}
       />
       {isExpanded && (
         <View className="border-t border-divider">

@@ -7,7 +7,6 @@ export const attendanceMenuEntries: MenuEntry[] = [
     icon: "exit",
     tone: "danger",
     roles: STAFF_ROLES,
-    quickActionRoles: STAFF_ROLES,
     getLabel: ({ t }) => t("attendance:rollCall.menuLabel"),
     openScreen: (navigation) => navigation.navigate("RollCall"),
   },

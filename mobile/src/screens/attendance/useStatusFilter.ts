@@ -9,9 +9,9 @@ interface StatusFilter {
   matchesStatus(entry: RosterEntry): boolean;
 }
 
-/** An entry that has matched stays listed until the filter changes, so that recording an event moves no row. */
-export function useStatusFilter(entries: RosterEntry[], initialStatus: ChildDayStatus | null): StatusFilter {
-  const [selectedStatus, setSelectedStatus] = useState(initialStatus);
+/** An entry that has matched stays listed until the filter changes, so that recording an event moves no tile. */
+export function useStatusFilter(entries: RosterEntry[]): StatusFilter {
+  const [selectedStatus, setSelectedStatus] = useState<ChildDayStatus | null>(null);
   const [matchedIds, setMatchedIds] = useState<string[]>([]);
   const newMatches = entries.filter(({ id, status }) => status === selectedStatus && !matchedIds.includes(id));
   if (newMatches.length > 0) {

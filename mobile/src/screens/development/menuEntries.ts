@@ -7,7 +7,6 @@ export const developmentMenuEntries: MenuEntry[] = [
     icon: "eye",
     tone: "development",
     roles: STAFF_ROLES,
-    quickActionRoles: ["educator"],
     getLabel: ({ t }) => t("development:observations.add"),
     openScreen: (navigation) => navigation.navigate("ObservationChildPicker"),
   },

@@ -1,4 +1,4 @@
-import { ROLES } from "@nidelle/contracts";
+import { ROLES, STAFF_ROLES } from "@nidelle/contracts";
 import type { MenuEntry } from "../../routing/menuEntry";
 
 export const documentMenuEntries: MenuEntry[] = [
@@ -6,8 +6,16 @@ export const documentMenuEntries: MenuEntry[] = [
     section: "paperwork",
     icon: "folder-open",
     tone: "documents",
-    roles: ROLES,
+    roles: STAFF_ROLES,
     getLabel: ({ t }) => t("documents:list.title"),
+    openScreen: (navigation) => navigation.navigate("DocumentList", {}),
+  },
+  {
+    section: "paperwork",
+    icon: "folder-open",
+    tone: "documents",
+    roles: ["guardian"],
+    getLabel: ({ t }) => t("home:documents.all"),
     openScreen: (navigation) => navigation.navigate("DocumentList", {}),
   },
   {

@@ -1,41 +1,37 @@
-import { isStaff } from "@nidelle/contracts";
 import type { ReactElement } from "react";
-import { useTranslation } from "react-i18next";
-import { View } from "react-native";
+import { useRoster } from "../../api/attendance/queries";
 import { useHome } from "../../api/home";
-import { useSession, useToday } from "../../auth/useSession";
-import { AppText } from "../../components/AppText";
-import { QueryContent } from "../../components/QueryContent";
+import { useSession } from "../../auth/useSession";
 import { Screen } from "../../components/layout/Screen";
 import { ScrollContent } from "../../components/layout/ScrollContent";
-import { useFormatters } from "../../i18n/useFormatters";
-import { NotificationBell } from "../notifications/NotificationBell";
-import { FamilyHome } from "./FamilyHome";
-import { StaffHome } from "./StaffHome";
+import { QueryContent } from "../../components/QueryContent";
+import { FamilyHome } from "./family/FamilyHome";
+import { HomeHeader } from "./HomeHeader";
+import { ManagerHome } from "./manager/ManagerHome";
+import { RoomHome } from "./room/RoomHome";
+import { useTodayLabel } from "./useTodayLabel";
 
 export function HomeScreen(): ReactElement {
-  const { t } = useTranslation();
   const { user, facility } = useSession();
-  const today = useToday();
-  const { formatDate } = useFormatters();
+  const todayLabel = useTodayLabel();
   const homeQuery = useHome();
+  const roster = useRoster().data;
 
-  return (
-    <Screen title={facility.name}>
-      <ScrollContent isWide onRefresh={homeQuery.refetch}>
-        <View className="flex-row items-center gap-3">
-          <View className="flex-1">
-            <AppText role="heading" variant="display">
-              {t("greeting", { name: user.name.split(" ")[0] })}
-            </AppText>
-            <AppText color="secondary">{formatDate(today, "weekday")}</AppText>
-          </View>
-          <NotificationBell unreadCount={homeQuery.data?.notifications.unreadCount ?? 0} />
-        </View>
-        <QueryContent query={homeQuery}>
-          {(home) => (isStaff(user) ? <StaffHome home={home} /> : <FamilyHome home={home} />)}
-        </QueryContent>
-      </ScrollContent>
-    </Screen>
-  );
+  if (!homeQuery.data || !roster) {
+    return (
+      <Screen title={facility.name} header={<HomeHeader title={facility.name} subtitle={todayLabel} />}>
+        <ScrollContent isWide onRefresh={homeQuery.refetch}>
+          <QueryContent query={homeQuery}>{() => null}</QueryContent>
+        </ScrollContent>
+      </Screen>
+    );
+  }
+
+  const home = { ...homeQuery.data, roster };
+  if (user.role === "guardian") {
+    return <FamilyHome home={home} />;
+  }
+  // A home provider is a manager who works in the room.
+  const worksInRoom = user.role === "educator" || (facility.type === "home" && roster.children.length > 0);
+  return worksInRoom ? <RoomHome home={home} /> : <ManagerHome home={home} />;
 }

@@ -29,7 +29,7 @@ export function useHomeTasks(home: Home): HomeTask[] {
     ...useDocumentTasks(home),
     ...useReportTasks(home),
     ...useCertificationTasks(home),
-    ...useFacilityTasks(),
+    ...useFacilityTasks(home),
   ].filter((task) => !!task);
   return TASK_URGENCIES.flatMap((urgency) => tasks.filter((task) => task.urgency === urgency));
 }

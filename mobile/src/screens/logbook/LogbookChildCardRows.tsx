@@ -1,36 +1,61 @@
 import type { Child, Home } from "@nidelle/contracts";
 import type { ReactElement } from "react";
 import { useTranslation } from "react-i18next";
-import { useToday } from "../../auth/useSession";
+import { Pressable, View } from "react-native";
 import { AppText } from "../../components/AppText";
-import { IconTile } from "../../components/Icon";
-import { ListRow } from "../../components/ListRow";
 import { useFormatters } from "../../i18n/useFormatters";
 import { useAppNavigation } from "../../routing/useAppNavigation";
+import type { Tone } from "../../theme/palettes";
+import { useLayout } from "../../theme/useLayout";
+import { usePalette } from "../../theme/usePalette";
+import { capitalizeText } from "../../utils/capitalizeText";
 import { useValueFormatter } from "./useValueFormatter";
 
-export function LogbookChildCardRows({ home, child }: { home: Home; child: Child }): ReactElement {
+const TILE_TONES: Tone[] = ["messages", "development", "attendance"];
+
+/** A tile for each of the child's latest logbook values. */
+export function LogbookChildCardRows({ home, child }: { home: Home; child: Child }): ReactElement | null {
   const { t } = useTranslation("logbook");
   const navigation = useAppNavigation();
-  const today = useToday();
+  const palette = usePalette();
+  const { isCompact } = useLayout();
   const { formatDate } = useFormatters();
   const formatValue = useValueFormatter();
   const items = home.logbook.latestItems.filter(({ childId }) => childId === child.id);
-  const date = items[0]?.date ?? today;
-  const dateLabel = date === today ? null : formatDate(date, "weekday");
+  const date = items[0]?.date;
+  if (!date) {
+    return null;
+  }
 
   return (
-    <ListRow
-      leading={<IconTile name="book" tone="logbook" />}
-      title={t("title")}
-      subtitle={items.length === 0 ? t("day.empty") : dateLabel}
-      onPress={() => navigation.navigate("ChildLogbook", { childId: child.id, date })}
-    >
-      {items.map((item) => (
-        <AppText key={item.id} variant="caption" numberOfLines={2} className="w-full">
-          {t("values.labelled", { section: item.section.name, value: formatValue(item) })}
+    <View className="gap-1 px-3 pb-3">
+      {date !== home.roster.date && (
+        <AppText variant="caption" color="secondary">
+          {capitalizeText(formatDate(date, "weekday"))}
         </AppText>
-      ))}
-    </ListRow>
+      )}
+      <View className={`gap-1.5 ${isCompact ? "flex-col" : "flex-row"}`}>
+        {items.map((item, index) => {
+          const tone = TILE_TONES[index] ?? "primary";
+          return (
+            <Pressable
+              key={item.id}
+              role="button"
+              aria-label={t("values.labelled", { section: item.section.name, value: formatValue(item) })}
+              onPress={() => navigation.navigate("ChildLogbook", { childId: child.id, date })}
+              className="min-h-12 min-w-[28%] shrink grow items-center justify-center rounded-control px-2 py-1 active:opacity-60"
+              style={{ backgroundColor: palette[`${tone}-tint`] }}
+            >
+              <AppText variant="label" color={tone} numberOfLines={1}>
+                {formatValue(item)}
+              </AppText>
+              <AppText variant="caption" color={tone} numberOfLines={1}>
+                {item.section.name}
+              </AppText>
+            </Pressable>
+          );
+        })}
+      </View>
+    </View>
   );
 }

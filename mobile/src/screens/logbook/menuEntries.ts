@@ -6,7 +6,6 @@ export const logbookMenuEntries: MenuEntry[] = [
     icon: "book",
     tone: "logbook",
     roles: ["manager"],
-    quickActionRoles: ["manager"],
     getLabel: ({ t }) => t("logbook:title"),
     openScreen: (navigation) => navigation.navigate("Logbook"),
   },

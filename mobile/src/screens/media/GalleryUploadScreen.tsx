@@ -10,6 +10,7 @@ import { ErrorNotice, Notice } from "../../components/Notice";
 import { Placeholder } from "../../components/Placeholder";
 import { Screen } from "../../components/layout/Screen";
 import { ScrollContent } from "../../components/layout/ScrollContent";
+import { useToast } from "../../components/Toast";
 import type { LocalMedia } from "../../media/localMedia";
 import { useMediaUpload } from "../../media/useMediaUpload";
 import type { ScreenProps } from "../../routing/screenParams";
@@ -24,6 +25,7 @@ export function GalleryUploadScreen({ route }: ScreenProps<"GalleryUpload">): Re
   const { childId, groupId } = route.params;
   const { t } = useTranslation("media");
   const navigation = useAppNavigation();
+  const { showToast } = useToast();
   const { enqueueUpload } = useMediaUpload();
   const [files, setFiles] = useState<LocalMedia[]>([]);
   const form = useSchemaForm(galleryItemSchema, {
@@ -45,6 +47,7 @@ export function GalleryUploadScreen({ route }: ScreenProps<"GalleryUpload">): Re
         await enqueueUpload(file, { ...input, purpose: "gallery", groupId: input.groupId ?? undefined });
       }
     },
+    onSuccess: () => showToast({ message: t("upload.queued", { count: files.length }) }),
   });
 
   // Navigation runs in an effect, after the render that disables UnsavedChangesGuard.

@@ -1,37 +1,116 @@
-import type { Child, Home } from "@nidelle/contracts";
+import type { Child, Home, LatestMediaItem } from "@nidelle/contracts";
 import type { ReactElement } from "react";
 import { useTranslation } from "react-i18next";
-import { View } from "react-native";
-import { IconTile } from "../../components/Icon";
-import { ListRow } from "../../components/ListRow";
-import { useAppNavigation } from "../../routing/useAppNavigation";
+import { Image, Pressable, StyleSheet, useWindowDimensions, View } from "react-native";
+import { useImageUri } from "../../api/media";
+import { AppText } from "../../components/AppText";
+import { Badge } from "../../components/Badge";
+import { Icon } from "../../components/Icon";
 import { MediaThumbnail } from "../../components/media/MediaThumbnail";
+import { useFormatters } from "../../i18n/useFormatters";
+import { useAppNavigation } from "../../routing/useAppNavigation";
+import { useLayout } from "../../theme/useLayout";
 
-export function MediaChildCardRows({ home, child }: { home: Home; child: Child }): ReactElement | null {
+/** The photo's maximum height, as a fraction of the window's. A sibling's card below it requires the smaller one. */
+const PHOTO_HEIGHT_FRACTIONS = { withSibling: 0.19, alone: 0.4 };
+
+interface LargePhotoProps {
+  item: LatestMediaItem;
+  maxHeight: number;
+  onPress(): void;
+}
+
+/** Displays the thumbnail until the full photo is loaded. */
+function LargePhoto({ item, maxHeight, onPress }: LargePhotoProps): ReactElement {
+  const { t } = useTranslation("media");
+  const { formatDateTime } = useFormatters();
+  const thumbnailUri = useImageUri(item, "thumbnail").data;
+  const uri = useImageUri(item, item.kind === "photo" ? "full" : "thumbnail").data ?? thumbnailUri;
+  return (
+    <Pressable
+      role="button"
+      aria-label={`${t(`kinds.${item.kind}`)}, ${formatDateTime(item.createdAt)}`}
+      onPress={() => onPress()}
+      className="items-center justify-center overflow-hidden bg-inset active:opacity-80 web:[outline-offset:-3px]"
+      style={{ maxHeight }}
+    >
+      <View className="aspect-[4/3] w-full" />
+      {uri && <Image testID="thumbnail-image" source={{ uri }} resizeMode="cover" style={StyleSheet.absoluteFill} />}
+      {(!uri || item.kind === "video") && (
+        <View className="absolute rounded-full bg-card p-3">
+          <Icon name={item.kind === "video" ? "play" : "image-outline"} color="primary" size={28} />
+        </View>
+      )}
+    </Pressable>
+  );
+}
+
+interface MediaChildCardRowsProps {
+  home: Home;
+  child: Child;
+  isLarge: boolean;
+}
+
+/** The child's latest photo, its caption, and the count of unseen items. */
+export function MediaChildCardRows({ home, child, isLarge }: MediaChildCardRowsProps): ReactElement | null {
   const { t } = useTranslation("media");
   const navigation = useAppNavigation();
-  const summary = home.media.newMedia.find(({ childId }) => childId === child.id);
-  if (!summary) {
+  const { formatDate } = useFormatters();
+  const { height } = useWindowDimensions();
+  const { hasTwoColumns } = useLayout();
+  const item = home.media.latestItems.find(({ childId }) => childId === child.id);
+  if (!item) {
     return null;
   }
 
-  return (
-    <View>
-      <ListRow
-        leading={<IconTile name="images" tone="logbook" />}
-        title={t("newMedia", { count: summary.itemCount })}
-        onPress={() => navigation.navigate("Gallery", { childId: child.id })}
-      />
-      <View className="flex-row px-2 pb-3">
-        {summary.previews.map((media) => (
-          <View key={media.id} className="w-1/4 px-1">
-            <MediaThumbnail
-              media={media}
-              onPress={() => navigation.navigate("GalleryViewer", { childId: child.id, mediaId: media.id })}
-            />
-          </View>
-        ))}
+  const newCount = home.media.newMedia.find(({ childId }) => childId === child.id)?.itemCount ?? 0;
+  const caption = [item.date !== home.roster.date && formatDate(item.date, "short"), item.caption]
+    .filter(Boolean)
+    .join(" · ");
+  const openViewer = (): void => navigation.navigate("GalleryViewer", { childId: child.id, mediaId: item.id });
+  const openGallery = (): void => navigation.navigate("Gallery", { childId: child.id });
+
+  if (!isLarge) {
+    return (
+      <View className="flex-row items-center gap-3 px-3 pb-2">
+        <View className="w-14 px-1">
+          <MediaThumbnail media={item} onPress={openViewer} />
+        </View>
+        <Pressable role="button" onPress={openGallery} className="min-h-11 flex-1 justify-center active:opacity-60">
+          <AppText variant="label" color="primary">
+            {newCount > 0 ? t("newMedia", { count: newCount }) : t("gallery.title")}
+          </AppText>
+          {caption !== "" && (
+            <AppText variant="caption" color="secondary" numberOfLines={1}>
+              {caption}
+            </AppText>
+          )}
+        </Pressable>
       </View>
+    );
+  }
+  const hasSiblingInColumn = home.ownChildren.length > 1 && !hasTwoColumns;
+  return (
+    <View className="gap-2 pb-2">
+      <LargePhoto
+        item={item}
+        maxHeight={height * PHOTO_HEIGHT_FRACTIONS[hasSiblingInColumn ? "withSibling" : "alone"]}
+        onPress={openViewer}
+      />
+      {newCount > 0 && (
+        <Pressable
+          role="button"
+          onPress={openGallery}
+          className="absolute right-0 top-0 min-h-11 max-w-full justify-center px-2.5 active:opacity-60"
+        >
+          <Badge icon="images" tone="primary" label={t("newMedia", { count: newCount })} />
+        </Pressable>
+      )}
+      {caption !== "" && (
+        <AppText numberOfLines={2} className="px-3">
+          {caption}
+        </AppText>
+      )}
     </View>
   );
 }

@@ -7,7 +7,6 @@ export const mediaMenuEntries: MenuEntry[] = [
     icon: "images",
     tone: "logbook",
     roles: STAFF_ROLES,
-    quickActionRoles: ["educator"],
     getLabel: ({ t }) => t("media:gallery.title"),
     openScreen: (navigation) => navigation.navigate("Gallery"),
   },

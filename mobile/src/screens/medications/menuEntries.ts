@@ -7,7 +7,6 @@ export const medicationMenuEntries: MenuEntry[] = [
     icon: "medkit",
     tone: "primary",
     roles: ROLES,
-    quickActionRoles: ROLES,
     getLabel: ({ t }) => t("medications:title"),
     openScreen: (navigation) => navigation.navigate("MedicationList"),
   },

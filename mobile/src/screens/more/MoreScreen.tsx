@@ -1,24 +1,20 @@
 import { matchesSearch } from "@nidelle/contracts";
 import { useState, type ReactElement } from "react";
 import { useTranslation } from "react-i18next";
-import { Card } from "../../components/Card";
-import { IconTile } from "../../components/Icon";
-import { ListRow } from "../../components/ListRow";
 import { Placeholder } from "../../components/Placeholder";
 import { Screen } from "../../components/layout/Screen";
 import { ScrollContent } from "../../components/layout/ScrollContent";
 import { SearchInput } from "../../components/filters/SearchInput";
 import { Section } from "../../components/layout/Section";
 import { TwoColumns } from "../../components/layout/TwoColumns";
-import { useAppNavigation } from "../../routing/useAppNavigation";
 import { MENU_SECTIONS, type MenuEntry } from "../../routing/menuEntry";
+import { MenuCard } from "./MenuCard";
 import { useMenuEntries } from "./useMenuEntries";
 
 const FIRST_COLUMN_SECTION_COUNT = 3;
 
 export function MoreScreen(): ReactElement {
   const { t, i18n } = useTranslation();
-  const navigation = useAppNavigation();
   const [searchText, setSearchText] = useState("");
   const entries = useMenuEntries().filter((entry) => matchesSearch(entry.getLabel(i18n), searchText));
   const sections = MENU_SECTIONS.filter((section) => entries.some((entry) => entry.section === section));
@@ -26,18 +22,7 @@ export function MoreScreen(): ReactElement {
   function renderSection(section: MenuEntry["section"]): ReactElement {
     return (
       <Section key={section} title={t(`menuSections.${section}`)}>
-        <Card>
-          {entries
-            .filter((entry) => entry.section === section)
-            .map(({ icon, tone, getLabel, openScreen }) => (
-              <ListRow
-                key={getLabel(i18n)}
-                leading={<IconTile name={icon} tone={tone} />}
-                title={getLabel(i18n)}
-                onPress={() => openScreen(navigation)}
-              />
-            ))}
-        </Card>
+        <MenuCard entries={entries.filter((entry) => entry.section === section)} />
       </Section>
     );
   }

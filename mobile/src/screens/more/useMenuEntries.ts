@@ -43,10 +43,32 @@ const menuEntries: MenuEntry[] = [
   ...privacyMenuEntries,
 ];
 
+const FAMILY_DOCUMENTS_ENTRY: MenuEntry = {
+  section: "paperwork",
+  icon: "folder-open",
+  tone: "documents",
+  roles: ["guardian"],
+  getLabel: ({ t }) => t("home:documents.title"),
+  openScreen: (navigation) => navigation.navigate("FamilyDocuments"),
+};
+
 /** The entries for the user's role and region. */
-export function useMenuEntries(): MenuEntry[] {
+function usePermittedEntries(): MenuEntry[] {
   const { user, facility } = useSession();
   return menuEntries.filter(
     ({ roles, region }) => roles.includes(user.role) && (!region || region === facility.region),
   );
+}
+
+export function usePaperworkEntries(): MenuEntry[] {
+  return usePermittedEntries().filter(({ section }) => section === "paperwork");
+}
+
+/** The rows of More. For a guardian, one Documents entry replaces the paperwork entries, and lists them. */
+export function useMenuEntries(): MenuEntry[] {
+  const { role } = useSession().user;
+  const entries = usePermittedEntries();
+  return role === "guardian"
+    ? [...entries.filter(({ section }) => section !== "paperwork"), FAMILY_DOCUMENTS_ENTRY]
+    : entries;
 }

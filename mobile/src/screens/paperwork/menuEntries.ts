@@ -44,7 +44,6 @@ export const paperworkMenuEntries: MenuEntry[] = [
     icon: "bandage",
     tone: "documents",
     roles: STAFF_ROLES,
-    quickActionRoles: ["educator"],
     getLabel: ({ t }) => t("paperwork:accidents.create"),
     openScreen: (navigation) => navigation.navigate("AccidentReportForm", {}),
   },

@@ -2,6 +2,7 @@ import { useMutation } from "@tanstack/react-query";
 import { useCancelAttendance, useRecordAttendance } from "../../../api/attendance/mutations";
 import type { ApiMutation } from "../../../api/useApi";
 import type { RosterEntry } from "../../../components/attendance/rosterEntries";
+import { useSuccessHaptic } from "../../../components/SuccessFeedback";
 import { useAdapters } from "../../../runtime/useRuntime";
 import type { EventDetails } from "./useUndoableRecording";
 
@@ -27,6 +28,7 @@ interface GroupRecording {
 /** Records one event for several children. The entries are queued together, so the outbox sends one request. */
 export function useGroupRecording(): GroupRecording {
   const { clock } = useAdapters();
+  const playHaptic = useSuccessHaptic();
   const recordAttendance = useRecordAttendance();
   const cancelAttendance = useCancelAttendance();
 
@@ -49,7 +51,14 @@ export function useGroupRecording(): GroupRecording {
   }
 
   return {
-    recording: useMutation({ mutationFn: recordEvents }),
+    recording: useMutation({
+      mutationFn: recordEvents,
+      onSuccess(results) {
+        if (results.every(({ eventId }) => eventId)) {
+          playHaptic();
+        }
+      },
+    }),
     cancellation: useMutation({ mutationFn: cancelEvents }),
   };
 }

@@ -3,6 +3,7 @@ import { useMutation } from "@tanstack/react-query";
 import { useTranslation } from "react-i18next";
 import { useCancelAttendance, useRecordAttendance, type AttendanceSubject } from "../../../api/attendance/mutations";
 import type { ApiMutation } from "../../../api/useApi";
+import { useSuccessHaptic } from "../../../components/SuccessFeedback";
 import { useToast } from "../../../components/Toast";
 import { useFormatters } from "../../../i18n/useFormatters";
 import { useAdapters } from "../../../runtime/useRuntime";
@@ -16,11 +17,13 @@ export function useUndoableRecording(child: AttendanceSubject): ApiMutation<Even
   const { clock } = useAdapters();
   const { formatTime } = useFormatters();
   const { showToast, showError } = useToast();
+  const playHaptic = useSuccessHaptic();
   const recordAttendance = useRecordAttendance();
   const cancelAttendance = useCancelAttendance();
 
   async function recordEvent({ at = clock.getCurrentTime().toISOString(), ...details }: EventDetails): Promise<void> {
     const eventId = await recordAttendance.mutateAsync({ child, input: { ...details, childId: child.id, at } });
+    playHaptic();
     showToast({
       message: t(`recorded.${details.type}`, { name: child.firstName, time: formatTime(at) }),
       action: {

@@ -1,0 +1,5 @@
+import { notificationAsync, NotificationFeedbackType } from "expo-haptics";
+
+export function playSuccessHaptic(): Promise<void> {
+  return notificationAsync(NotificationFeedbackType.Success);
+}

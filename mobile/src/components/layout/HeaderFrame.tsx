@@ -1,0 +1,23 @@
+import type { ReactElement, ReactNode } from "react";
+import { useWindowDimensions, View } from "react-native";
+import { useSafeAreaInsets } from "react-native-safe-area-context";
+import { MAX_TOAST_FONT_SCALE } from "../Toast";
+import { useScreenInsets } from "./useScreenInsets";
+
+/** Fits the three lines of a toast. */
+const HEADER_HEIGHT_DP = 64;
+
+/** The height does not depend on the content, so a toast replaces the title without moving or covering a control. */
+export function HeaderFrame({ className, children }: { className: string; children: ReactNode }): ReactElement {
+  const { top } = useSafeAreaInsets();
+  const { left, right } = useScreenInsets();
+  const { fontScale } = useWindowDimensions();
+  const height = HEADER_HEIGHT_DP * Math.min(Math.max(fontScale, 1), MAX_TOAST_FONT_SCALE);
+  return (
+    <View className="bg-page" style={{ paddingTop: top, paddingLeft: left, paddingRight: right }}>
+      <View className={`flex-row items-center ${className}`} style={{ height }}>
+        {children}
+      </View>
+    </View>
+  );
+}

@@ -1,0 +1,16 @@
+import { useState } from "react";
+import { useWindowDimensions, type LayoutChangeEvent } from "react-native";
+
+/** The width of the view that receives `onLayout`. It is the window's width until the first layout. */
+export function useMeasuredWidth(): { width: number; onLayout(event: LayoutChangeEvent): void } {
+  const [width, setWidth] = useState(useWindowDimensions().width);
+
+  function updateWidth({ nativeEvent: { layout } }: LayoutChangeEvent): void {
+    // In a browser, a hidden screen has width=0.
+    if (layout.width > 0) {
+      setWidth(layout.width);
+    }
+  }
+
+  return { width, onLayout: updateWidth };
+}

@@ -1,0 +1,109 @@
+import type { Group } from "@nidelle/contracts";
+import { FlashList } from "@shopify/flash-list";
+import { useState, type ReactElement, type ReactNode } from "react";
+import { Keyboard, useWindowDimensions, View } from "react-native";
+import { useRoster } from "../../../api/attendance/queries";
+import { AppText } from "../../../components/AppText";
+import { belongsToGroup, useRosterEntries, type RosterEntry } from "../../../components/attendance/rosterEntries";
+import { useStatusFormatters } from "../../../components/attendance/useStatusFormatters";
+import { useMeasuredWidth } from "../../../components/layout/useMeasuredWidth";
+import { usePullToRefresh } from "../../../components/layout/usePullToRefresh";
+import { PickupSheet } from "../pickup/PickupSheet";
+import { AttendanceTile } from "./AttendanceTile";
+import { buildGridRows, computeGridMetrics, getTileName, TILE_GAP_DP, type GridRow } from "./gridLayout";
+import { useTileMarks } from "./useTileMarks";
+
+const PAGE_PADDING_DP = 16;
+const CONTENT_STYLE = { paddingHorizontal: PAGE_PADDING_DP };
+const SIDE_HEADING_WIDTH_DP = 116;
+/** From this width a room's heading is beside its tiles, so that five rooms fit in a height of 900 dp. */
+const SIDE_HEADING_MIN_GRID_WIDTH_DP = 1000;
+
+interface TileGridProps {
+  /** With more than one group, each has a heading. */
+  groups: Group[];
+  entries: RosterEntry[];
+  /** Enlarges the tiles on a wide screen. */
+  maxColumnCount?: number;
+  /** When defined, the tiles are checkboxes. */
+  selection?: { checkedIds: string[]; onToggle(childId: string): void };
+  header?: ReactNode;
+  footer?: ReactNode;
+}
+
+/** The scrolling grid of children, by room, of the room's Home and of Attendance. */
+export function TileGrid({ groups, entries, maxColumnCount, selection, header, footer }: TileGridProps): ReactElement {
+  const { fontScale } = useWindowDimensions();
+  const { width, onLayout } = useMeasuredWidth();
+  const { formatCounts } = useStatusFormatters();
+  const rosterQuery = useRoster();
+  const refreshProps = usePullToRefresh(rosterQuery.refetch);
+  const allEntries = useRosterEntries(rosterQuery.data);
+  const marksByChildId = useTileMarks(allEntries);
+  // A rotation remounts the tiles, so the sheet's state is here.
+  const [departingChildId, setDepartingChildId] = useState<string | null>(null);
+  const departingEntry = allEntries.find(({ id }) => id === departingChildId);
+
+  const hasHeadings = groups.length > 1;
+  const hasSideHeadings = hasHeadings && width / fontScale >= SIDE_HEADING_MIN_GRID_WIDTH_DP;
+  const rowWidth = width - 2 * PAGE_PADDING_DP - (hasSideHeadings ? SIDE_HEADING_WIDTH_DP : 0);
+  const { columnCount, faceSize } = computeGridMetrics(rowWidth, fontScale, maxColumnCount);
+
+  function renderRow({ group, index, entries: rowEntries }: GridRow): ReactElement {
+    const roomEntries = allEntries.filter((entry) => belongsToGroup(entry, group.id));
+    const counts = formatCounts(roomEntries, group.id);
+    const heading = hasHeadings && index === 0 && (
+      <View className={hasSideHeadings ? "pr-2 pt-2" : "flex-row flex-wrap items-baseline gap-x-2 pb-2 pt-1"}>
+        <AppText role="heading" variant="heading" numberOfLines={2}>
+          {group.name}
+        </AppText>
+        <AppText
+          variant="caption"
+          color="secondary"
+          numberOfLines={hasSideHeadings ? 4 : 1}
+          className={hasSideHeadings ? "" : "min-w-24 flex-1"}
+        >
+          {hasSideHeadings ? counts.replaceAll(" · ", "\n") : counts}
+        </AppText>
+      </View>
+    );
+    return (
+      <View className={hasSideHeadings ? "flex-row" : "flex-col"} style={{ paddingBottom: TILE_GAP_DP }}>
+        {hasSideHeadings ? <View style={{ width: SIDE_HEADING_WIDTH_DP }}>{heading}</View> : heading}
+        <View className={`flex-row ${hasSideHeadings ? "flex-1" : ""}`} style={{ marginHorizontal: -TILE_GAP_DP / 2 }}>
+          {rowEntries.map((entry) => (
+            <View key={entry.id} style={{ width: `${100 / columnCount}%`, paddingHorizontal: TILE_GAP_DP / 2 }}>
+              <AttendanceTile
+                entry={entry}
+                name={getTileName(entry, roomEntries)}
+                faceSize={faceSize}
+                marks={marksByChildId[entry.id] ?? []}
+                isChecked={selection?.checkedIds.includes(entry.id)}
+                onToggle={selection?.onToggle}
+                onStartDeparture={setDepartingChildId}
+              />
+            </View>
+          ))}
+        </View>
+      </View>
+    );
+  }
+
+  return (
+    <View className="flex-1" onLayout={onLayout}>
+      <FlashList
+        {...refreshProps}
+        data={buildGridRows(groups, entries, columnCount)}
+        keyExtractor={({ group, index }) => `${group.id}:${index}`}
+        renderItem={({ item }) => renderRow(item)}
+        ListHeaderComponent={header ? <View className="gap-2 pb-2">{header}</View> : null}
+        ListFooterComponent={footer ? <View className="gap-3 pb-2">{footer}</View> : null}
+        maintainVisibleContentPosition={{ disabled: true }}
+        keyboardShouldPersistTaps="handled"
+        onScrollBeginDrag={() => Keyboard.dismiss()}
+        contentContainerStyle={CONTENT_STYLE}
+      />
+      {departingEntry && <PickupSheet child={departingEntry} onClose={() => setDepartingChildId(null)} />}
+    </View>
+  );
+}

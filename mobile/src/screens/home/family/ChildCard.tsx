@@ -1,0 +1,71 @@
+import { getFullName, type Child, type Home } from "@nidelle/contracts";
+import type { ReactElement } from "react";
+import { useTranslation } from "react-i18next";
+import { Pressable, View } from "react-native";
+import { AppText } from "../../../components/AppText";
+import { PresenceAvatar } from "../../../components/attendance/PresenceAvatar";
+import type { RosterEntry } from "../../../components/attendance/rosterEntries";
+import { useStatusFormatters } from "../../../components/attendance/useStatusFormatters";
+import { Card } from "../../../components/Card";
+import { Icon } from "../../../components/Icon";
+import { useFormatters } from "../../../i18n/useFormatters";
+import { useAppNavigation } from "../../../routing/useAppNavigation";
+import { AbsenceChildCardRows } from "../../absences/AbsenceChildCardRows";
+import { LogbookChildCardRows } from "../../logbook/LogbookChildCardRows";
+import { MediaChildCardRows } from "../../media/MediaChildCardRows";
+import { PrivacyChildCardRows } from "../../privacy/PrivacyChildCardRows";
+
+const FACE_SIZE_DP = 56;
+
+interface ChildCardProps {
+  home: Home;
+  child: Child;
+  /** Undefined when the child is not enrolled today. */
+  entry: RosterEntry | undefined;
+  hasLargePhoto: boolean;
+}
+
+export function ChildCard({ home, child, entry, hasLargePhoto }: ChildCardProps): ReactElement {
+  const { t } = useTranslation(["children", "attendance"]);
+  const navigation = useAppNavigation();
+  const { formatDate } = useFormatters();
+  const { formatStatus } = useStatusFormatters();
+  const isPresent = entry?.status === "present";
+
+  function getStatusText(): string {
+    if (!entry) {
+      return child.isStartConfirmed && child.startDate > home.roster.date
+        ? t("record.startsOn", { date: formatDate(child.startDate) })
+        : t(`statuses.${child.status}`);
+    }
+    const pickupName = entry.attendance.visits.at(-1)?.pickupName;
+    const visitedRoom = entry.location?.id !== entry.groupId && entry.location?.room;
+    return [formatStatus(entry), pickupName && t("attendance:pickup.with", { name: pickupName }), visitedRoom]
+      .filter(Boolean)
+      .join(" · ");
+  }
+
+  return (
+    <Card>
+      <Pressable
+        role="button"
+        aria-label={`${getFullName(child)}, ${getStatusText()}`}
+        onPress={() => navigation.navigate("ChildRecord", { childId: child.id })}
+        className="flex-row items-center gap-3 rounded-card px-3 py-2 active:opacity-60 web:[outline-offset:-3px]"
+      >
+        <PresenceAvatar child={child} isPresent={isPresent} size={FACE_SIZE_DP} />
+        <View className="flex-1">
+          <AppText variant="heading">{child.firstName}</AppText>
+          <AppText variant="caption" color={isPresent ? "success" : "secondary"}>
+            {getStatusText()}
+          </AppText>
+        </View>
+        <Icon name="chevron-forward" color="secondary" size={18} />
+      </Pressable>
+      <MediaChildCardRows home={home} child={child} isLarge={hasLargePhoto} />
+      <LogbookChildCardRows home={home} child={child} />
+      <AbsenceChildCardRows home={home} child={child} />
+      <PrivacyChildCardRows child={child} />
+    </Card>
+  );
+}

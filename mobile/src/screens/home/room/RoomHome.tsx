@@ -1,0 +1,75 @@
+import type { Home } from "@nidelle/contracts";
+import type { ReactElement } from "react";
+import { ScrollView, useWindowDimensions, View } from "react-native";
+import { useSession } from "../../../auth/useSession";
+import { listRooms, useRosterEntries } from "../../../components/attendance/rosterEntries";
+import { useStatusFormatters } from "../../../components/attendance/useStatusFormatters";
+import { Card } from "../../../components/Card";
+import { useSetupPlaceholder } from "../../../components/facility/useSetupPlaceholder";
+import { Screen } from "../../../components/layout/Screen";
+import { Placeholder } from "../../../components/Placeholder";
+import { TileGrid } from "../../attendance/tiles/TileGrid";
+import { HomeHeader } from "../HomeHeader";
+import { SetupChecklist } from "../manager/SetupChecklist";
+import { TaskSections } from "../TaskList";
+import { useHomeTasks } from "../useHomeTasks";
+import { useTaskColumnWidth } from "../useTaskColumnWidth";
+import { useTodayLabel } from "../useTodayLabel";
+import { QuickActions } from "./QuickActions";
+import { TaskArea } from "./TaskArea";
+
+const MAX_COLUMN_COUNTS = { portrait: 3, landscape: 4 };
+/** Below this height at fontScale=1, the quick actions scroll with the tiles. */
+const DOCKED_ACTIONS_MIN_HEIGHT_DP = 600;
+
+/** The Home of an educator and of a home provider. */
+export function RoomHome({ home }: { home: Home }): ReactElement {
+  const { facility } = useSession();
+  const { width, height, fontScale } = useWindowDimensions();
+  const { formatCounts } = useStatusFormatters();
+  const todayLabel = useTodayLabel();
+  const taskColumnWidth = useTaskColumnWidth();
+  const entries = useRosterEntries(home.roster);
+  const tasks = useHomeTasks(home);
+  const emptyState = useSetupPlaceholder(home.roster.groups.length);
+
+  const rooms = listRooms(home.roster);
+  const hasChildren = entries.length > 0;
+  const onlyRoom = hasChildren && rooms.length === 1 ? rooms[0] : undefined;
+  const title = onlyRoom && facility.type !== "home" ? onlyRoom.name : facility.name;
+  const hasTaskColumn = taskColumnWidth !== null;
+  const hasDockedActions = !hasTaskColumn && height / fontScale >= DOCKED_ACTIONS_MIN_HEIGHT_DP;
+  const quickActions = hasChildren && <QuickActions />;
+
+  return (
+    <Screen
+      title={title}
+      header={<HomeHeader title={title} subtitle={hasChildren ? formatCounts(entries, onlyRoom?.id) : todayLabel} />}
+    >
+      <View className="w-full max-w-6xl flex-1 flex-row self-center">
+        <TileGrid
+          groups={rooms}
+          entries={entries}
+          maxColumnCount={MAX_COLUMN_COUNTS[width > height ? "landscape" : "portrait"]}
+          header={!hasTaskColumn && (hasChildren || tasks.length > 0) && <TaskArea tasks={tasks} />}
+          footer={
+            <>
+              {!hasChildren && <Placeholder {...emptyState} />}
+              {!hasTaskColumn && !hasDockedActions && quickActions}
+              <SetupChecklist home={home} />
+            </>
+          }
+        />
+        {hasTaskColumn && (
+          <View className="mr-4" style={{ width: taskColumnWidth }}>
+            <ScrollView contentContainerClassName="gap-3 pb-4">
+              {quickActions && <Card className="px-1 py-2">{quickActions}</Card>}
+              <TaskSections tasks={tasks} />
+            </ScrollView>
+          </View>
+        )}
+      </View>
+      {hasDockedActions && <View className="px-2">{quickActions}</View>}
+    </Screen>
+  );
+}
