@@ -1,6 +1,7 @@
 import { TEST_PASSWORD, TEST_TIMEZONE } from "@nidelle/dev/testing/constants";
 import { generateEmail } from "@nidelle/dev/testing/defaultRecords";
-import { createChild, createEnrolledChild, getEmailedLink } from "@nidelle/dev/testing/fixtures";
+import { createChild, createEnrolledChild, createGroup, getEmailedLink } from "@nidelle/dev/testing/fixtures";
+import { createAllergy, createDietRestriction, createMeal } from "@nidelle/dev/testing/mealFixtures";
 import { expect } from "@playwright/test";
 import { openApp, openTab, submitLogin, test } from "./support/test";
 
@@ -39,8 +40,9 @@ test("a manager accepts the emailed invitation, sets up the facility and records
   await page.getByRole("button", { name: /^Zoé Simard/ }).click();
   await page.getByLabel("Time").fill("08:10");
   await page.getByRole("button", { name: "Arrival", exact: true }).click();
+  await page.getByRole("button", { name: "Back" }).click();
 
-  await expect(page.getByRole("button", { name: /Zoé Simard In at 8:10/ })).toBeVisible();
+  await expect(page.getByRole("button", { name: /Zoé Simard, In at 8:10/ })).toBeVisible();
 });
 
 test("a guardian's browser shows an educator's arrival without a reload", async ({ page, browser, server }) => {
@@ -61,7 +63,7 @@ test("taps down a roster record every child, because no toast covers or moves a 
     await createChild(managerClient, { groupId: group.id, firstName });
   }
   // The last row is just above the tab bar.
-  await page.setViewportSize({ width: 390, height: 720 });
+  await page.setViewportSize({ width: 390, height: 500 });
   await submitLogin(page, educator.email);
   await openTab(page, "Attendance");
   await page.getByRole("button", { name: "Select", exact: true }).waitFor();
@@ -76,6 +78,55 @@ test("taps down a roster record every child, because no toast covers or moves a 
   }
 
   await expect(page.getByRole("button", { name: /^Departure, / })).toHaveCount(6);
+});
+
+async function createChildren(managerClient, group, childCount) {
+  for (const firstName of ["Adam", "Éva", "Hugo", "Mai", "Noah", "Rose", "Théo", "Zoé"].slice(0, childCount)) {
+    await createChild(managerClient, { groupId: group.id, firstName, lastName: group.name });
+  }
+}
+
+test("Home shows eight children on a phone", async ({ page, server }) => {
+  const { managerClient, educator, group } = await createEnrolledChild(server);
+  await createChildren(managerClient, group, 7);
+  await page.setViewportSize({ width: 390, height: 844 });
+
+  await submitLogin(page, educator.email);
+
+  await expect(page.getByRole("button", { name: /^Arrival, / }).nth(7)).toBeInViewport({ ratio: 1 });
+});
+
+test("no tile moves when a task, a status and two safety marks appear", async ({ page, server }) => {
+  const { managerClient, educator, group, child } = await createEnrolledChild(server);
+  await createChildren(managerClient, group, 7);
+  await page.setViewportSize({ width: 390, height: 844 });
+  await submitLogin(page, educator.email);
+  const lastButton = page.getByRole("button", { name: /^Arrival, Théo/ });
+  await lastButton.click({ trial: true });
+  const initialBox = await lastButton.boundingBox();
+
+  await page.getByRole("button", { name: "Arrival, Léa Tremblay" }).click();
+  await createDietRestriction(managerClient, child.id);
+  await createAllergy(managerClient, child.id);
+  await createMeal(managerClient);
+  await page.getByText("Lunch: 1 plate to check").waitFor();
+  await page.getByText("Peanut", { exact: true }).waitFor();
+
+  expect(await lastButton.boundingBox()).toEqual(initialBox);
+});
+
+test("Attendance shows five rooms of eight children on a computer", async ({ page, server }) => {
+  const { managerClient, manager, group } = await createEnrolledChild(server);
+  await createChildren(managerClient, group, 7);
+  for (const name of ["Castors", "Hiboux", "Lucioles", "Renardeaux"]) {
+    await createChildren(managerClient, await createGroup(managerClient, { name }), 8);
+  }
+  await page.setViewportSize({ width: 1440, height: 900 });
+  await submitLogin(page, manager.email);
+
+  await openTab(page, "Attendance");
+
+  await expect(page.getByRole("button", { name: "Arrival, Zoé Renardeaux" })).toBeInViewport({ ratio: 1 });
 });
 
 test("the session survives a reload on an inner screen", async ({ page, server }) => {

@@ -31,5 +31,17 @@ export async function openChild(fullName = "Léa Tremblay") {
 
 /** Resolves with the tile or card whose name, status or marks include `text`, such as "In at 8:00". */
 export function findChildTile(text) {
-  return screen.findByRole("button", { name: new RegExp(`^(?!Arriv|D[eé]part).*${text}`) });
+  return waitFor(() => {
+    const tile = screen.getAllByLabelText(text, { exact: false }).find(({ props }) => props.testID === "child-tile");
+    if (!tile) {
+      throw new Error(`No child's tile or card has text=${text}`);
+    }
+    return tile;
+  });
+}
+
+/** Opens a list of a guardian's Documents screen. */
+export async function openFamilyPaperwork(listName) {
+  await pressButton("Documents");
+  await pressButton(listName);
 }

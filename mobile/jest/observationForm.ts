@@ -4,7 +4,7 @@ import { pressButton } from "./interactions";
 
 /** Opens the form of the only child who has no observation. */
 export async function openNewObservation() {
-  await pressButton("New observation");
+  await pressButton("Note");
   await pressButton(/^(No observations yet|Papillons$)/);
   await screen.findByLabelText("Notes");
 }

@@ -13,6 +13,7 @@ import {
   grantPhotoConsent,
   sendUpload,
   uploadMedia,
+  VIDEO_FILE,
 } from "@nidelle/dev/testing/mediaFixtures";
 import { listNotifications } from "@nidelle/dev/testing/notificationFixtures";
 import { describe, expect, it } from "vitest";
@@ -187,5 +188,38 @@ describe("new media", () => {
     await uploadMedia(educatorClient, { childIds: [child.id, otherChild.id] });
 
     expect(await listNotificationTitles(guardianClient)).toEqual([]);
+  });
+});
+
+describe("latest item on Home", () => {
+  async function listLatestItems(client) {
+    return (await getSuccessBody(client.get("/home"))).media.latestItems;
+  }
+
+  it("is the newest photo, even once seen", async () => {
+    const { educatorClient, guardianClient, child } = await createEnrolledChild(server);
+    await uploadMedia(educatorClient, { childIds: [child.id] });
+    const { id } = await uploadMedia(educatorClient, { childIds: [child.id], caption: "Painting" });
+
+    await guardianClient.put("/gallery-read-marker").send({ mediaId: id });
+
+    expect(await listLatestItems(guardianClient)).toMatchObject([{ id, childId: child.id, caption: "Painting" }]);
+  });
+
+  it("is a photo rather than a newer video", async () => {
+    const { educatorClient, guardianClient, child } = await createEnrolledChild(server);
+    await uploadMedia(educatorClient, { childIds: [child.id] });
+
+    await uploadMedia(educatorClient, { childIds: [child.id] }, VIDEO_FILE);
+
+    expect(await listLatestItems(guardianClient)).toMatchObject([{ kind: "photo" }]);
+  });
+
+  it("omits a photo that shows another child with no consent", async () => {
+    const { educatorClient, guardianClient, child, otherChild } = await createTwoFamilies(server);
+
+    await uploadMedia(educatorClient, { childIds: [child.id, otherChild.id] });
+
+    expect(await listLatestItems(guardianClient)).toEqual([]);
   });
 });

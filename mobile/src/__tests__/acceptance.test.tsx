@@ -10,7 +10,8 @@ import { createFamilyConversation, sendMessage } from "@nidelle/dev/testing/mess
 import { screen, waitFor } from "@testing-library/react-native";
 import { launchAndDisconnect, setAirplaneMode } from "../../jest/airplaneMode";
 import { createDevice, launchApp, launchSignedInApp } from "../../jest/device";
-import { fillField, openMenuEntry, openTab, pressButton, pressElement } from "../../jest/interactions";
+import { findChildTile, openChild, openFamilyPaperwork } from "../../jest/home";
+import { fillField, openTab, pressButton, pressElement } from "../../jest/interactions";
 import { launchObservationForm } from "../../jest/observationForm";
 import { setUpTestServer } from "../../jest/server";
 
@@ -52,19 +53,19 @@ it("acceptance check 3: shows an arrival at 08:10 as present on Home", async () 
   await launchSignedInApp(server, educator);
   await openTab("Attendance");
 
-  await pressButton("Léa Tremblay");
+  await openChild();
   await fillField("Time", "08:10");
   await pressButton("Arrival");
   await openTab("Home");
 
-  expect(await screen.findByText(/In at 8:10/)).toBeOnTheScreen();
-  expect(screen.getByLabelText("Present, 1")).toBeOnTheScreen();
+  expect(await findChildTile("In at 8:10")).toBeOnTheScreen();
+  expect(screen.getByText("1 here")).toBeOnTheScreen();
 });
 
 it("acceptance check 3: refuses a second arrival", async () => {
   await launchSignedInApp(server, (await createPresentChild(server)).educator);
 
-  await pressButton("Léa Tremblay");
+  await openChild();
   await pressButton("Arrival");
 
   expect(await screen.findByRole("alert", { name: /already has an arrival/ })).toBeOnTheScreen();
@@ -129,7 +130,7 @@ it("acceptance check 8: opens the share sheet with a signed document", async () 
   const { fileMediaId } = await signDocument(fixture.guardianClient, id);
   const signedPdf = (await fixture.guardianClient.get(`/media/${fileMediaId}`).responseType("blob")).body;
   const [shareAction] = (await launchSignedInApp(server, fixture.guardian)).adapters.pdfActions;
-  await openMenuEntry("Documents");
+  await openFamilyPaperwork("All documents");
   await pressButton("Parent handbook");
 
   await pressButton("View the document");
@@ -144,7 +145,7 @@ it("acceptance check 9: stores an arrival recorded in airplane mode with its ori
   const device = await launchAndDisconnect(server, educator);
   await server.setCurrentTime(buildTestInstant("10:05"));
   await pressButton("Arrival, Léa Tremblay");
-  await screen.findByText(/^In at 10:05/);
+  await findChildTile("In at 10:05");
   await screen.findByText("Offline · 1 entry waiting");
 
   await server.setCurrentTime(buildTestInstant("11:30"));
@@ -185,6 +186,7 @@ it("acceptance check 12: shows a message for a vacation that overlaps an existin
   await createAbsence(guardianClient, { childId: child.id, from: "2027-07-05", to: "2027-07-09" });
   await launchSignedInApp(server, guardian);
 
+  await pressButton("Tell the team");
   await pressButton("Report an absence");
   await pressElement("radio", "Vacation");
   await fillField("First day", "2027-07-08");

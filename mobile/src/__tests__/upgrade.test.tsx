@@ -144,7 +144,7 @@ describe("drafts of release 1.0.0", () => {
   it("restores a new observation with its photo", async () => {
     await launchUpgradedApp();
 
-    await pressButton("New observation");
+    await pressButton("Note");
     await pressButton(/^Last observed/);
 
     expect(await screen.findByDisplayValue("Sang a song.")).toBeOnTheScreen();

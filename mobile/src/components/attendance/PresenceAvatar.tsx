@@ -22,7 +22,7 @@ export function PresenceAvatar({ child, isPresent, size }: PresenceAvatarProps):
         className={`items-center justify-center rounded-full border-[2.5px] ${isPresent ? "border-presence" : "border-transparent"}`}
         style={{ width: size, height: size }}
       >
-        <Avatar name={getFullName(child)} size={size - 2 * RING_INSET_DP} />
+        <Avatar personId={child.id} name={getFullName(child)} size={size - 2 * RING_INSET_DP} />
       </View>
     </SuccessPulse>
   );

@@ -1,6 +1,9 @@
 import { getFullName } from "@nidelle/contracts";
 import type { ReactElement, ReactNode } from "react";
+import { useTranslation } from "react-i18next";
 import { Pressable, useWindowDimensions, View } from "react-native";
+import { useAppNavigation } from "../../routing/useAppNavigation";
+import { selectFittingVariant } from "../../theme/selectFittingVariant";
 import { usePalette } from "../../theme/usePalette";
 import { AppText } from "../AppText";
 import { PresenceAvatar } from "../attendance/PresenceAvatar";
@@ -9,17 +12,73 @@ import { useStatusFormatters } from "../attendance/useStatusFormatters";
 import { Icon } from "../Icon";
 import type { TileMark } from "./tileMark";
 
+const FACE_TO_WIDTH_RATIO = 0.52;
+const MAX_FACE_SIZE_DP = 124;
+const TOP_PADDING_TO_FACE_RATIO = 0.05;
 const NAME_LINE_HEIGHT_DP = 22;
 const MARK_LINE_HEIGHT_DP = 16;
 const FOOTER_PADDING_DP = 12;
 /** The corners of the face, in the order of the marks. */
-const MARK_ICON_POSITIONS = ["-right-1.5 bottom-0", "-left-1.5 bottom-0", "-right-1.5 top-0", "-left-1.5 top-0"];
+const MARK_ICON_POSITIONS = ["-right-2 bottom-0", "-left-2 bottom-0", "-right-2 top-0", "-left-2 top-0"];
+
+interface FaceProps {
+  entry: RosterEntry;
+  marks: TileMark[];
+  size: number;
+  /** The distance between the icons. It can exceed `size`, so that they do not cover a small face. */
+  width: number;
+}
+
+function MarkedFace({ entry, marks, size, width }: FaceProps): ReactElement {
+  const palette = usePalette();
+  const { isPresent } = entry.attendance;
+  return (
+    <View className="items-center" style={{ width }}>
+      <View className={isPresent || entry.status === "expected" ? "opacity-100" : "opacity-60"}>
+        <PresenceAvatar child={entry} isPresent={isPresent} size={size} />
+      </View>
+      {marks.slice(0, MARK_ICON_POSITIONS.length).map(({ icon, tone }, index) => (
+        <View
+          key={index}
+          className={`absolute h-[22px] w-[22px] items-center justify-center rounded-full border-2 border-card ${MARK_ICON_POSITIONS[index]}`}
+          style={{ backgroundColor: palette[tone] }}
+        >
+          <Icon name={icon} color="card" size={12} />
+        </View>
+      ))}
+    </View>
+  );
+}
+
+/** Covers the icons on the right of the face, so that the action plan is one tap away. */
+function SafetyCardButton({
+  entry,
+  summary,
+  faceSize,
+}: {
+  entry: RosterEntry;
+  summary: string;
+  faceSize: number;
+}): ReactElement {
+  const { t } = useTranslation("meals");
+  const navigation = useAppNavigation();
+  return (
+    <Pressable
+      role="button"
+      aria-label={t("safety.badgeLabel", { name: getFullName(entry), summary })}
+      onPress={() => navigation.navigate("SafetyCard", { childId: entry.id })}
+      className="absolute left-1/2 top-2 w-11 rounded-control active:bg-foreground active:opacity-10"
+      style={{ marginLeft: faceSize / 4, height: faceSize }}
+    />
+  );
+}
 
 interface ChildTileProps {
   entry: RosterEntry;
   /** The first name, extended when another child has the same one. */
   name: string;
-  faceSize: number;
+  /** The parent's width in dp. */
+  width: number;
   /** Safety marks first. Each has an icon on the face. The first is spelled out, and so is a second safety mark. */
   marks: TileMark[];
   /** The status, or the Arrival button. It has the height of two lines. */
@@ -29,27 +88,25 @@ interface ChildTileProps {
   onPress(): void;
 }
 
-/** The height depends only on `faceSize` and the font scale, so that a change of status or of marks moves no tile. */
-export function ChildTile({ entry, name, faceSize, marks, footer, isChecked, onPress }: ChildTileProps): ReactElement {
-  const palette = usePalette();
+/** The height depends only on `width` and the font scale, so that a change of status or of marks moves no tile. */
+export function ChildTile({ entry, name, width, marks, footer, isChecked, onPress }: ChildTileProps): ReactElement {
   const { formatStatus } = useStatusFormatters();
   const fontScale = Math.max(useWindowDimensions().fontScale, 1);
+  const faceSize = Math.min(Math.floor(width * FACE_TO_WIDTH_RATIO), MAX_FACE_SIZE_DP);
+  const nameHeight = NAME_LINE_HEIGHT_DP * fontScale;
   const lineHeight = MARK_LINE_HEIGHT_DP * fontScale;
   const hasTwoSafetyMarks = Boolean(marks[1]?.isSafety);
+  const healthMark = marks.find(({ isOnSafetyCard }) => isOnSafetyCard);
   const descriptions = marks.map(({ label, description = label }) => description);
-  const { isPresent } = entry.attendance;
   const isCheckbox = isChecked !== undefined;
-  const footerArea = (
-    <View className="self-stretch" style={{ height: 2 * lineHeight + FOOTER_PADDING_DP }}>
-      {footer}
-    </View>
-  );
+  const footerArea = <View style={{ height: 2 * lineHeight + FOOTER_PADDING_DP }}>{footer}</View>;
 
   return (
     <View
       className={`rounded-card border p-1 ${isChecked ? "border-primary bg-primary-tint" : "border-divider bg-card"}`}
     >
       <Pressable
+        testID="child-tile"
         role={isCheckbox ? "checkbox" : "button"}
         aria-checked={isChecked}
         aria-label={[getFullName(entry), formatStatus(entry), ...descriptions].join(", ")}
@@ -58,29 +115,25 @@ export function ChildTile({ entry, name, faceSize, marks, footer, isChecked, onP
       >
         <View
           className="mb-0.5 items-center"
-          style={{ height: faceSize + NAME_LINE_HEIGHT_DP * fontScale + lineHeight }}
+          style={{
+            marginTop: Math.floor(faceSize * TOP_PADDING_TO_FACE_RATIO),
+            height: faceSize + nameHeight + lineHeight,
+          }}
         >
-          <View>
-            <View className={isPresent || entry.status === "expected" ? "opacity-100" : "opacity-50"}>
-              <PresenceAvatar
-                child={entry}
-                isPresent={isPresent}
-                size={hasTwoSafetyMarks ? faceSize - lineHeight : faceSize}
-              />
-            </View>
-            {marks.slice(0, MARK_ICON_POSITIONS.length).map(({ icon, tone }, index) => (
-              <View
-                key={index}
-                className={`absolute h-[22px] w-[22px] items-center justify-center rounded-full border-2 border-card ${MARK_ICON_POSITIONS[index]}`}
-                style={{ backgroundColor: palette[tone] }}
-              >
-                <Icon name={icon} color="card" size={12} />
-              </View>
-            ))}
+          <MarkedFace
+            entry={entry}
+            marks={marks}
+            size={hasTwoSafetyMarks ? faceSize - lineHeight : faceSize}
+            width={faceSize}
+          />
+          <View className="max-w-full justify-center" style={{ height: nameHeight }}>
+            <AppText
+              variant={selectFittingVariant(name, width / fontScale, ["strong", "label", "footnote"])}
+              numberOfLines={1}
+            >
+              {name}
+            </AppText>
           </View>
-          <AppText variant="strong" numberOfLines={1}>
-            {name}
-          </AppText>
           {marks.slice(0, hasTwoSafetyMarks ? 2 : 1).map(({ label, tone }, index) => (
             <AppText key={index} variant="footnote" color={tone} numberOfLines={1}>
               {label}
@@ -90,6 +143,9 @@ export function ChildTile({ entry, name, faceSize, marks, footer, isChecked, onP
         {isCheckbox && footerArea}
       </Pressable>
       {!isCheckbox && footerArea}
+      {!isCheckbox && healthMark && (
+        <SafetyCardButton entry={entry} summary={healthMark.description ?? healthMark.label} faceSize={faceSize} />
+      )}
     </View>
   );
 }

@@ -12,4 +12,6 @@ export interface TileMark extends BadgeAppearance {
   description?: string;
   /** An allergy or a restriction. No other mark displaces it. */
   isSafety?: boolean;
+  /** The safety card has the details, so a tap beside the face opens it. */
+  isOnSafetyCard?: boolean;
 }

@@ -1,5 +1,6 @@
 import type { ReactElement } from "react";
 import { Pressable, useWindowDimensions, View } from "react-native";
+import { useLayout } from "../../theme/useLayout";
 import { AppText } from "../AppText";
 import { Button, type Action } from "../Button";
 import { Icon, IconTile } from "../Icon";
@@ -47,6 +48,7 @@ interface CompactTaskRowProps {
 
 /** Fills a parent of fixed height, so its texts are truncated. */
 export function CompactTaskRow({ task, lineCount = 1, hasChevron = true }: CompactTaskRowProps): ReactElement {
+  const { isCompact } = useLayout();
   const isTitleOnly = useWindowDimensions().fontScale >= TITLE_ONLY_MIN_FONT_SCALE;
   const hasSubtitle = Boolean(task.subtitle) && !isTitleOnly;
   return (
@@ -55,9 +57,13 @@ export function CompactTaskRow({ task, lineCount = 1, hasChevron = true }: Compa
       onPress={() => task.onPress()}
       className={`flex-1 flex-row items-center gap-3 rounded-card pl-3 active:opacity-60 web:[outline-offset:-3px] ${hasChevron ? "pr-3" : "pr-0"}`}
     >
-      <IconTile isSmall name={task.icon} tone={task.tone} />
+      {isTitleOnly ? (
+        <Icon name={task.icon} color={task.tone} />
+      ) : (
+        <IconTile isSmall name={task.icon} tone={task.tone} />
+      )}
       <View className="flex-1">
-        <AppText variant={isTitleOnly ? "label" : "strong"} numberOfLines={hasSubtitle ? lineCount : 2 * lineCount}>
+        <AppText variant={isCompact ? "label" : "strong"} numberOfLines={hasSubtitle ? lineCount : 2 * lineCount}>
           {task.title}
         </AppText>
         {hasSubtitle && (

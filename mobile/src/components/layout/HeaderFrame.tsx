@@ -7,14 +7,24 @@ import { useScreenInsets } from "./useScreenInsets";
 /** Fits the three lines of a toast. */
 const HEADER_HEIGHT_DP = 64;
 
+interface HeaderFrameProps {
+  className: string;
+  /** In dp, for a screen whose top safe area is smaller. */
+  minTopPadding?: number;
+  children: ReactNode;
+}
+
 /** The height does not depend on the content, so a toast replaces the title without moving or covering a control. */
-export function HeaderFrame({ className, children }: { className: string; children: ReactNode }): ReactElement {
+export function HeaderFrame({ className, minTopPadding = 0, children }: HeaderFrameProps): ReactElement {
   const { top } = useSafeAreaInsets();
   const { left, right } = useScreenInsets();
   const { fontScale } = useWindowDimensions();
   const height = HEADER_HEIGHT_DP * Math.min(Math.max(fontScale, 1), MAX_TOAST_FONT_SCALE);
   return (
-    <View className="bg-page" style={{ paddingTop: top, paddingLeft: left, paddingRight: right }}>
+    <View
+      className="bg-page"
+      style={{ paddingTop: Math.max(top, minTopPadding), paddingLeft: left, paddingRight: right }}
+    >
       <View className={`flex-row items-center ${className}`} style={{ height }}>
         {children}
       </View>

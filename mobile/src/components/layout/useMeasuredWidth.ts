@@ -3,7 +3,8 @@ import { useWindowDimensions, type LayoutChangeEvent } from "react-native";
 
 /** The width of the view that receives `onLayout`. It is the window's width until the first layout. */
 export function useMeasuredWidth(): { width: number; onLayout(event: LayoutChangeEvent): void } {
-  const [width, setWidth] = useState(useWindowDimensions().width);
+  const windowWidth = useWindowDimensions().width;
+  const [width, setWidth] = useState(windowWidth);
 
   function updateWidth({ nativeEvent: { layout } }: LayoutChangeEvent): void {
     // In a browser, a hidden screen has width=0.
@@ -12,5 +13,5 @@ export function useMeasuredWidth(): { width: number; onLayout(event: LayoutChang
     }
   }
 
-  return { width, onLayout: updateWidth };
+  return { width: Math.min(width, windowWidth), onLayout: updateWidth };
 }

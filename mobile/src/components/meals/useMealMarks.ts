@@ -48,6 +48,8 @@ export function useMealMarks(childIds: string[]): TileMark[] {
         description: t("safety.dietSummary", { names: diets.join(", ") }),
       },
     ];
-    return marks.filter((mark) => mark !== false).map((mark) => ({ ...mark, childId, isSafety: true }));
+    return marks
+      .filter((mark) => mark !== false)
+      .map((mark) => ({ ...mark, childId, isSafety: true, isOnSafetyCard: true }));
   });
 }

@@ -33,6 +33,6 @@ export function useMedicationMarks(childIds: string[]): TileMark[] {
       .map(({ name }) => name)
       .join(", ");
     const description = t("meals:safety.medicationSummary", { names });
-    return names ? [{ childId, icon: "medkit", tone: "primary", label: names, description }] : [];
+    return names ? [{ childId, icon: "medkit", tone: "primary", label: names, description, isOnSafetyCard: true }] : [];
   });
 }

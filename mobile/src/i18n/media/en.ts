@@ -2,6 +2,8 @@ import type { fr } from "./fr";
 
 export const en: typeof fr = {
   kinds: { photo: "Photo", video: "Video", document: "Document" },
+  newCount_one: "{{count}} new",
+  newCount_other: "{{count}} new",
   newMedia_one: "{{count}} new photo or video",
   newMedia_other: "{{count}} new photos or videos",
   gallery: {

@@ -1,5 +1,7 @@
 export const fr = {
   kinds: { photo: "Photo", video: "Vidéo", document: "Document" },
+  newCount_one: "{{count}} nouvelle",
+  newCount_other: "{{count}} nouvelles",
   newMedia_one: "{{count}} nouvelle photo ou vidéo",
   newMedia_other: "{{count}} nouvelles photos ou vidéos",
   gallery: {

@@ -1,16 +1,17 @@
 import type { ReactElement, ReactNode } from "react";
-import { View } from "react-native";
+import { useWindowDimensions, View } from "react-native";
 import { useHome } from "../../api/home";
 import { useSession } from "../../auth/useSession";
 import { AppText } from "../../components/AppText";
 import { HeaderFrame } from "../../components/layout/HeaderFrame";
+import { useMeasuredWidth } from "../../components/layout/useMeasuredWidth";
 import { MAX_TOAST_FONT_SCALE, ToastOutlet } from "../../components/Toast";
+import { selectFittingVariant } from "../../theme/selectFittingVariant";
 import { useLayout } from "../../theme/useLayout";
 import { NotificationBell } from "../notifications/NotificationBell";
 import { SearchButton } from "./manager/SearchButton";
 
-/** On a phone, a longer title has a smaller font. */
-const MAX_DISPLAY_TITLE_LENGTH = 16;
+const MIN_TOP_PADDINGS_DP = { phone: 12, wide: 20 };
 
 interface HomeHeaderProps {
   title: string;
@@ -22,15 +23,19 @@ interface HomeHeaderProps {
 /** Home's only header. Pass it as the `header` of Screen. */
 export function HomeHeader({ title, subtitle, children }: HomeHeaderProps): ReactElement {
   const { role } = useSession().user;
-  const { hasTwoColumns, isCompact } = useLayout();
+  const { hasTwoColumns } = useLayout();
   const unreadCount = useHome().data?.notifications.unreadCount ?? 0;
-  const hasLargeTitle = hasTwoColumns || (!isCompact && title.length <= MAX_DISPLAY_TITLE_LENGTH);
+  const { width, onLayout } = useMeasuredWidth();
+  const fontScale = Math.min(useWindowDimensions().fontScale, MAX_TOAST_FONT_SCALE);
   return (
-    <HeaderFrame className="w-full max-w-6xl gap-2 self-center px-4">
-      <View className="flex-1 justify-center self-stretch">
+    <HeaderFrame
+      className="w-full max-w-6xl gap-2 self-center px-4"
+      minTopPadding={MIN_TOP_PADDINGS_DP[hasTwoColumns ? "wide" : "phone"]}
+    >
+      <View className="flex-1 justify-center self-stretch" onLayout={onLayout}>
         <AppText
           role="heading"
-          variant={hasLargeTitle ? "display" : "title"}
+          variant={selectFittingVariant(title, width / fontScale, ["display", "title", "heading", "strong"])}
           numberOfLines={1}
           maxFontSizeMultiplier={MAX_TOAST_FONT_SCALE}
         >

@@ -8,6 +8,7 @@ import { Badge, type BadgeAppearance } from "../../components/Badge";
 import { IconButton } from "../../components/Button";
 import { Card } from "../../components/Card";
 import { ListRow } from "../../components/ListRow";
+import { SuccessPulse } from "../../components/SuccessFeedback";
 import { useToast } from "../../components/Toast";
 import { useFormatters } from "../../i18n/useFormatters";
 import { UnsentMark } from "../../offline/UnsentMark";
@@ -77,7 +78,9 @@ export function PlateCard({ meal, plate, runAction, onOpenDialog }: PlateActionP
         <ListRow
           leading={
             <View className={isAbsent ? "opacity-50" : "opacity-100"}>
-              <Avatar personId={childId} name={childName} />
+              <SuccessPulse isActive={check !== null}>
+                <Avatar personId={childId} name={childName} />
+              </SuccessPulse>
             </View>
           }
           title={childName}

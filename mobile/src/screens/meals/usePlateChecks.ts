@@ -10,6 +10,7 @@ import {
 import { useMutation } from "@tanstack/react-query";
 import { useHome } from "../../api/home";
 import type { ApiMutation } from "../../api/useApi";
+import { useSuccessHaptic } from "../../components/SuccessFeedback";
 import type { SubmissionResult } from "../../offline/outbox";
 import type { OutboxEntry, OutboxKind } from "../../offline/outboxEntry";
 import { useOutbox, usePendingEntries } from "../../offline/useOutbox";
@@ -37,6 +38,7 @@ const CANCEL_CHECK: OutboxKind<typeof mealEndpoints.cancelMealCheck> = {
 export function useCheckPlate({ meal, plate }: PlateSnapshot): ApiMutation<PlateConfirmation, SubmissionResult> {
   const outbox = useOutbox();
   const { generateUuid } = useAdapters();
+  const playHaptic = useSuccessHaptic();
   const { childId, dietaryVersion, room } = plate;
   return useMutation({
     mutationFn(confirmation) {
@@ -49,6 +51,7 @@ export function useCheckPlate({ meal, plate }: PlateSnapshot): ApiMutation<Plate
         description: { key: "meals:outbox.check", values: { name: plate.firstName } },
       });
     },
+    onSuccess: playHaptic,
   });
 }
 

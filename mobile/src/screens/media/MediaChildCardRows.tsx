@@ -100,10 +100,11 @@ export function MediaChildCardRows({ home, child, isLarge }: MediaChildCardRowsP
       {newCount > 0 && (
         <Pressable
           role="button"
+          aria-label={t("newMedia", { count: newCount })}
           onPress={openGallery}
           className="absolute right-0 top-0 min-h-11 max-w-full justify-center px-2.5 active:opacity-60"
         >
-          <Badge icon="images" tone="primary" label={t("newMedia", { count: newCount })} />
+          <Badge icon="images" tone="primary" label={t("newCount", { count: newCount })} />
         </Pressable>
       )}
       {caption !== "" && (

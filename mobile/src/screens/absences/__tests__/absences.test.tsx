@@ -2,6 +2,7 @@ import { createAbsence, createClosure } from "@nidelle/dev/testing/absenceFixtur
 import { createChild, createEnrolledChild, createGuardianship } from "@nidelle/dev/testing/fixtures";
 import { screen } from "@testing-library/react-native";
 import { launchSignedInApp } from "../../../../jest/device";
+import { findChildTile } from "../../../../jest/home";
 import { fillField, openMenuEntry, pressButton, pressElement, waitUntilAbsent } from "../../../../jest/interactions";
 import { setUpTestServer } from "../../../../jest/server";
 
@@ -13,7 +14,7 @@ describe("absences", () => {
     const sibling = await createChild(managerClient, { groupId: group.id, firstName: "Noah" });
     await createGuardianship(managerClient, { childId: sibling.id, userId: guardian.id });
     await launchSignedInApp(server, guardian);
-    await pressButton("Absences");
+    await openMenuEntry("Absences");
     await screen.findByText("No absences planned");
 
     await pressButton("Report an absence");
@@ -79,24 +80,24 @@ describe("absences", () => {
   it("shows a reported absence on the educator's roster before approval", async () => {
     const { educator, guardianClient, child } = await createEnrolledChild(server);
     await launchSignedInApp(server, educator);
-    await screen.findByText("Not here yet");
+    await findChildTile("Not here yet");
 
     await createAbsence(guardianClient, { childId: child.id });
 
-    expect(await screen.findByText("Absence reported")).toBeOnTheScreen();
-    expect(screen.getByLabelText("Absent, 1")).toBeOnTheScreen();
+    expect(await findChildTile("Absence reported")).toBeOnTheScreen();
+    expect(screen.getByText("0 here · 1 absent")).toBeOnTheScreen();
   });
 
   it("shows as present a child who arrives during an approved vacation", async () => {
     const { educator, managerClient, child } = await createEnrolledChild(server);
     await createAbsence(managerClient, { childId: child.id });
     await launchSignedInApp(server, educator);
-    await screen.findByText("Absent · Vacation");
+    await findChildTile("Absent · Vacation");
 
     await pressButton("Arrival, Léa Tremblay");
 
     await screen.findByText(/^Léa arrived at/);
-    expect(screen.getByLabelText("Present, 1")).toBeOnTheScreen();
+    expect(screen.getByText("1 here")).toBeOnTheScreen();
   });
 });
 
@@ -132,6 +133,6 @@ describe("closures", () => {
 
     await launchSignedInApp(server, guardian);
 
-    expect(await screen.findByText("Closed today")).toBeOnTheScreen();
+    expect(await findChildTile("Closed today")).toBeOnTheScreen();
   });
 });

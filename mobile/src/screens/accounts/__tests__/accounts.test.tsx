@@ -9,6 +9,7 @@ import {
 } from "@nidelle/dev/testing/fixtures";
 import { screen } from "@testing-library/react-native";
 import { createDevice, launchApp, launchSignedInApp, restartApp } from "../../../../jest/device";
+import { findChildTile, waitForHome } from "../../../../jest/home";
 import { fillField, openMenuEntry, openTab, pressButton, pressElement } from "../../../../jest/interactions";
 import { setUpTestServer } from "../../../../jest/server";
 
@@ -43,7 +44,7 @@ describe("region", () => {
   it("signs out and clears the device's data on a switch", async () => {
     const { educator } = await createEnrolledChild(server);
     const { adapters } = await launchSignedInApp(server, educator, createTwoRegionDevice());
-    await screen.findByText("Léa Tremblay");
+    await findChildTile("Léa Tremblay");
 
     await openMenuEntry("Settings");
     await pressButton("Change region");
@@ -59,17 +60,17 @@ describe("login", () => {
   it("retains the session after a restart", async () => {
     const { manager } = await createFacility(server);
     const device = await submitLogin(manager.email);
-    await screen.findByRole("heading", { name: "Hello Diane" });
+    await waitForHome();
 
     restartApp(device);
 
-    expect(await screen.findByRole("heading", { name: "Hello Diane" })).toBeOnTheScreen();
+    expect(await waitForHome()).toBeOnTheScreen();
   });
 
   it("writes the token only to secure storage", async () => {
     const { manager } = await createFacility(server);
     const { adapters } = await submitLogin(manager.email);
-    await screen.findByRole("heading", { name: "Hello Diane" });
+    await waitForHome();
 
     const [token] = adapters.secureStorage.values.values();
 
@@ -119,7 +120,7 @@ describe("emailed links", () => {
     await fillField("New password", TEST_PASSWORD);
     await pressButton("Accept the invitation");
 
-    expect(await screen.findByRole("heading", { name: "Hello Alex" })).toBeOnTheScreen();
+    expect(await waitForHome()).toBeOnTheScreen();
   });
 
   it("uses the regional terms of the link's region", async () => {
@@ -176,7 +177,7 @@ describe("emailed links", () => {
     await fillField("New password", "a-new-long-password");
     await pressButton("Save");
 
-    expect(await screen.findByRole("heading", { name: "Hello Diane" })).toBeOnTheScreen();
+    expect(await waitForHome()).toBeOnTheScreen();
   });
 });
 
@@ -189,7 +190,7 @@ describe("settings", () => {
     await pressElement("radio", "Français");
     await openTab("Accueil");
 
-    expect(await screen.findByRole("heading", { name: "Bonjour Diane" })).toBeOnTheScreen();
+    expect(await screen.findByRole("heading", { name: "Pour bien commencer" })).toBeOnTheScreen();
   });
 
   it("changes the password", async () => {
@@ -211,7 +212,7 @@ describe("settings", () => {
     const { managerClient, educator } = await createEnrolledChild(server);
     await createUserClient(server, managerClient, { role: "guardian", email: educator.email });
     await launchSignedInApp(server, educator);
-    await screen.findByText("Léa Tremblay");
+    await findChildTile("Léa Tremblay");
 
     await openMenuEntry("Settings");
     await pressButton("Parent");

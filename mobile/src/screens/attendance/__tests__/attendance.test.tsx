@@ -12,12 +12,14 @@ import {
 } from "@nidelle/dev/testing/fixtures";
 import { screen, waitFor } from "@testing-library/react-native";
 import { launchSignedInApp } from "../../../../jest/device";
+import { findChildTile, openChild } from "../../../../jest/home";
 import { fillField, openTab, pressButton, pressElement } from "../../../../jest/interactions";
 import { setUpTestServer } from "../../../../jest/server";
 
 const server = setUpTestServer();
 
 async function enterPickupName(pickupName) {
+  await openTab("Attendance");
   await pressButton("Departure, Léa Tremblay");
   await pressButton("Someone else");
   await fillField("Person’s full name", pickupName);
@@ -28,11 +30,11 @@ describe("arrival", () => {
   it("reverts a one-tap arrival with Undo", async () => {
     await launchSignedInApp(server, (await createEnrolledChild(server)).educator);
     await pressButton("Arrival, Léa Tremblay");
-    await screen.findByText(/In at 10:00/);
+    await findChildTile("In at 10:00");
 
     await pressButton("Undo");
 
-    expect(await screen.findByText("Not here yet")).toBeOnTheScreen();
+    expect(await findChildTile("Not here yet")).toBeOnTheScreen();
   });
 
   it("records a group in three taps, omitting the children who are present", async () => {
@@ -60,7 +62,7 @@ describe("arrival", () => {
 
     await pressButton("Select");
     await pressButton("Select all");
-    await pressElement("checkbox", "Léa Tremblay");
+    await pressElement("checkbox", /^Léa Tremblay/);
     await pressButton("Arrival (2)");
 
     expect(await screen.findByText("Recorded")).toBeOnTheScreen();
@@ -72,31 +74,32 @@ describe("arrival", () => {
 
     await pressButton("Arrivée, Léa Tremblay");
 
-    expect(await screen.findByText("Ici depuis 10 h 00")).toBeOnTheScreen();
+    expect(await findChildTile("Ici depuis 10 h 00")).toBeOnTheScreen();
   });
 });
 
 describe("status filter", () => {
-  it("lists only the children of the count pressed on Home", async () => {
+  it("lists only the children of the pressed count", async () => {
     const { managerClient, educator, group } = await createPresentChild(server);
     await createChild(managerClient, { groupId: group.id, firstName: "Noah" });
     await launchSignedInApp(server, educator);
+    await openTab("Attendance");
 
-    await pressButton("Expected, 1");
+    await pressElement("checkbox", "Expected, 1");
 
     await screen.findByRole("checkbox", { name: "Expected, 1", checked: true });
-    expect(screen.getByText("Noah Tremblay")).toBeOnTheScreen();
-    expect(screen.queryByText("Léa Tremblay")).not.toBeOnTheScreen();
+    expect(screen.getByText("Noah")).toBeOnTheScreen();
+    expect(screen.queryByText("Léa")).not.toBeOnTheScreen();
   });
 
-  it("retains the row of a child whose status changes", async () => {
+  it("retains the tile of a child whose status changes", async () => {
     await launchSignedInApp(server, (await createEnrolledChild(server)).educator);
     await openTab("Attendance");
     await pressElement("checkbox", "Expected, 1");
 
     await pressButton("Arrival, Léa Tremblay");
 
-    expect(await screen.findByText(/In at 10:00/)).toBeOnTheScreen();
+    expect(await findChildTile("In at 10:00")).toBeOnTheScreen();
   });
 });
 
@@ -107,12 +110,12 @@ describe("departure", () => {
     await pressButton("Departure, Léa Tremblay");
     await pressButton("Sophie Tremblay");
 
-    expect(await screen.findByText("With Sophie Tremblay")).toBeOnTheScreen();
+    expect(await findChildTile("With Sophie Tremblay")).toBeOnTheScreen();
   });
 
   it("resets the selected time after it is recorded", async () => {
     await launchSignedInApp(server, (await createPresentChild(server)).educator);
-    await pressButton("Léa Tremblay");
+    await openChild();
     await fillField("Time", "09:00");
 
     await pressButton("Departure");
@@ -128,7 +131,7 @@ describe("departure", () => {
     await fillField("Reason for allowing it", "Confirmed by phone");
     await pressButton("Allow this departure");
 
-    expect(await screen.findByText("With Paul Girard")).toBeOnTheScreen();
+    expect(await findChildTile("With Paul Girard")).toBeOnTheScreen();
   });
 
   it("offers a manager no override for a restricted person", async () => {
@@ -149,14 +152,14 @@ describe("override requests", () => {
     await launchSignedInApp(server, educator);
     await enterPickupName("Paul Girard");
     await pressButton("Ask a manager");
-    await screen.findByText("Waiting for a manager");
+    await findChildTile("Waiting for a manager");
     const [{ target }] = (await managerClient.get("/notifications")).body.items;
 
     await managerClient
       .patch(`/override-requests/${target.params.requestId}`)
       .send({ status: "approved", overrideReason: "Confirmed by phone" });
 
-    expect(await screen.findByText("With Paul Girard")).toBeOnTheScreen();
+    expect(await findChildTile("With Paul Girard")).toBeOnTheScreen();
   });
 
   it("opens the prefilled confirmation from the manager's notification", async () => {
@@ -189,7 +192,7 @@ describe("override requests", () => {
 
 describe("transfer", () => {
   it.each([
-    ["one child", ["Léa Tremblay", "Move to another room"]],
+    ["one child", [/^Léa Tremblay/, "Move to another room"]],
     ["the whole group", ["Select", "Select all", "Move (1)"]],
   ])("moves %s to another room", async (_description, buttonNames) => {
     const { managerClient, educator } = await createPresentChild(server);
@@ -202,14 +205,14 @@ describe("transfer", () => {
     }
     await openTab("Home");
 
-    expect(await screen.findByText("Salle verte")).toBeOnTheScreen();
+    expect(await findChildTile("Salle verte")).toBeOnTheScreen();
   });
 });
 
 describe("corrections", () => {
   it("retains the original entry when the time is edited", async () => {
     await launchSignedInApp(server, (await createPresentChild(server)).educator);
-    await pressButton("Léa Tremblay");
+    await openChild();
 
     await pressButton(/^Arrival · 8:00/);
     await fillField("Corrected time", "07:45");
@@ -239,23 +242,23 @@ describe("family Home", () => {
   it("shows an arrival from another device without a refresh", async () => {
     const { guardian, educatorClient, child } = await createEnrolledChild(server);
     await launchSignedInApp(server, guardian);
-    await screen.findByText("Not here yet");
+    await findChildTile("Not here yet");
 
     await createAttendanceEvent(educatorClient, { childId: child.id });
 
-    expect(await screen.findByText(/In at 8:00/)).toBeOnTheScreen();
+    expect(await findChildTile("In at 8:00")).toBeOnTheScreen();
   });
 
   it("refetches a change that was missed during a disconnection", async () => {
     const { guardian, child } = await createEnrolledChild(server);
     await launchSignedInApp(server, guardian);
-    await screen.findByText("Léa Tremblay");
+    await findChildTile("Léa Tremblay");
     await server.setReachable(false);
     await screen.findByText(/^Offline/);
     await server.queryRows("UPDATE children SET first_name = 'Léonie' WHERE id = $1", [child.id]);
 
     await server.setReachable(true);
 
-    expect(await screen.findByText("Léonie Tremblay")).toBeOnTheScreen();
+    expect(await findChildTile("Léonie Tremblay")).toBeOnTheScreen();
   });
 });

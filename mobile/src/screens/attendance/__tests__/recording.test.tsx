@@ -10,6 +10,7 @@ import { act, fireEvent, screen, waitFor } from "@testing-library/react-native";
 import { Axios } from "axios";
 import { launchAndDisconnect, setAirplaneMode } from "../../../../jest/airplaneMode";
 import { launchSignedInApp, restartApp } from "../../../../jest/device";
+import { findChildTile, openChild } from "../../../../jest/home";
 import { fillField, openTab, pressButton, waitUntilAbsent } from "../../../../jest/interactions";
 import { setUpTestServer } from "../../../../jest/server";
 
@@ -31,14 +32,14 @@ describe("one-tap arrival", () => {
       fireEvent.press(button);
       fireEvent.press(button);
     });
-    await screen.findByText("Waiting to be sent");
+    await screen.findByText("Not sent yet");
     await setAirplaneMode(server, device, false);
-    await waitUntilAbsent("Waiting to be sent");
+    await waitUntilAbsent("Not sent yet");
 
     expect((await getHistory(fixture)).events).toHaveLength(1);
   });
 
-  it("marks the row while the request hangs and the socket is up", async () => {
+  it("marks the tile while the request hangs and the socket is up", async () => {
     const sendRequest = Axios.prototype.request;
     jest.spyOn(Axios.prototype, "request").mockImplementation(function (config) {
       return config.method === "POST" ? new Promise(() => undefined) : sendRequest.call(this, config);
@@ -47,7 +48,7 @@ describe("one-tap arrival", () => {
 
     await pressButton("Arrival, Léa Tremblay");
 
-    expect(await screen.findByText("Waiting to be sent")).toBeOnTheScreen();
+    expect(await screen.findByText("Not sent yet")).toBeOnTheScreen();
   });
 });
 
@@ -72,7 +73,7 @@ describe("group arrival", () => {
     await pressButton("Arrival (2)");
     await pressButton("Done");
 
-    expect(await screen.findAllByText(/^In at 8:15/)).toHaveLength(2);
+    expect(await screen.findAllByLabelText(/In at 8:15/)).toHaveLength(2);
   });
 
   it("is sent in one request", async () => {
@@ -92,7 +93,7 @@ describe("group arrival", () => {
 
     await pressButton("Undo these entries");
 
-    await waitFor(() => expect(screen.getAllByText("Not here yet")).toHaveLength(2));
+    await waitFor(() => expect(screen.getAllByLabelText(/Not here yet/)).toHaveLength(2));
   });
 
   it("omits yesterday's visitor from another group while offline", async () => {
@@ -101,7 +102,7 @@ describe("group arrival", () => {
     const visitor = await createChild(managerClient, { groupId: otherGroup.id, firstName: "Zoé" });
     await createAttendanceEvent(managerClient, { childId: visitor.id, groupId: group.id });
     const device = await launchAndDisconnect(server, educator);
-    await screen.findByText("Zoé Tremblay");
+    await findChildTile("Zoé Tremblay");
     await server.setCurrentTime(buildTestInstant("08:00", "2027-03-11"));
     restartApp(device);
 
@@ -115,12 +116,12 @@ describe("the question about an unconfirmed arrival", () => {
   it("restores the departure in one tap on Home", async () => {
     const fixture = await createEnrolledChild(server);
     await launchSignedInApp(server, fixture.educator);
-    await screen.findByText("Not here yet");
+    await findChildTile("Not here yet");
     await createUnconfirmedArrival(fixture);
 
     await pressButton("No, has left");
 
-    expect(await screen.findByText(/^Left at 9:00/)).toBeOnTheScreen();
+    expect(await findChildTile("Left at 9:00")).toBeOnTheScreen();
   });
 
   it("queues a confirmation while offline", async () => {
@@ -143,7 +144,7 @@ it("cancels an arrival with its marked duplicate", async () => {
   const duplicate = { childId: fixture.child.id, at: buildTestInstant("08:05"), recordedOffline: true };
   await createAttendanceEvent(fixture.managerClient, duplicate);
   await launchSignedInApp(server, fixture.educator);
-  await pressButton("Léa Tremblay");
+  await openChild();
   await screen.findByText("Duplicate");
 
   await pressButton(/^Arrival · 8:00/);
@@ -154,7 +155,7 @@ it("cancels an arrival with its marked duplicate", async () => {
 
 it("shows the educator's time in her override request", async () => {
   await launchSignedInApp(server, (await createPresentChild(server)).educator);
-  await pressButton("Léa Tremblay");
+  await openChild();
   await fillField("Time", "08:45");
   await pressButton("Departure");
   await pressButton("Someone else");

@@ -63,7 +63,7 @@ function AttendanceButton({ entry, onStartDeparture }: AttendanceButtonProps): R
 
 interface AttendanceTileProps extends AttendanceButtonProps {
   name: string;
-  faceSize: number;
+  width: number;
   marks: TileMark[];
   /** `isChecked` and `onToggle` are defined only in selection mode. */
   isChecked?: boolean;

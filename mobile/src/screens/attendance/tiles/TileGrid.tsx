@@ -3,14 +3,13 @@ import { FlashList } from "@shopify/flash-list";
 import { useState, type ReactElement, type ReactNode } from "react";
 import { Keyboard, useWindowDimensions, View } from "react-native";
 import { useRoster } from "../../../api/attendance/queries";
-import { AppText } from "../../../components/AppText";
 import { belongsToGroup, useRosterEntries, type RosterEntry } from "../../../components/attendance/rosterEntries";
-import { useStatusFormatters } from "../../../components/attendance/useStatusFormatters";
 import { useMeasuredWidth } from "../../../components/layout/useMeasuredWidth";
 import { usePullToRefresh } from "../../../components/layout/usePullToRefresh";
 import { PickupSheet } from "../pickup/PickupSheet";
 import { AttendanceTile } from "./AttendanceTile";
 import { buildGridRows, computeGridMetrics, getTileName, TILE_GAP_DP, type GridRow } from "./gridLayout";
+import { RoomHeading } from "./RoomHeading";
 import { useTileMarks } from "./useTileMarks";
 
 const PAGE_PADDING_DP = 16;
@@ -35,7 +34,6 @@ interface TileGridProps {
 export function TileGrid({ groups, entries, maxColumnCount, selection, header, footer }: TileGridProps): ReactElement {
   const { fontScale } = useWindowDimensions();
   const { width, onLayout } = useMeasuredWidth();
-  const { formatCounts } = useStatusFormatters();
   const rosterQuery = useRoster();
   const refreshProps = usePullToRefresh(rosterQuery.refetch);
   const allEntries = useRosterEntries(rosterQuery.data);
@@ -47,25 +45,12 @@ export function TileGrid({ groups, entries, maxColumnCount, selection, header, f
   const hasHeadings = groups.length > 1;
   const hasSideHeadings = hasHeadings && width / fontScale >= SIDE_HEADING_MIN_GRID_WIDTH_DP;
   const rowWidth = width - 2 * PAGE_PADDING_DP - (hasSideHeadings ? SIDE_HEADING_WIDTH_DP : 0);
-  const { columnCount, faceSize } = computeGridMetrics(rowWidth, fontScale, maxColumnCount);
+  const { columnCount, tileWidth } = computeGridMetrics(rowWidth, fontScale, maxColumnCount);
 
   function renderRow({ group, index, entries: rowEntries }: GridRow): ReactElement {
     const roomEntries = allEntries.filter((entry) => belongsToGroup(entry, group.id));
-    const counts = formatCounts(roomEntries, group.id);
     const heading = hasHeadings && index === 0 && (
-      <View className={hasSideHeadings ? "pr-2 pt-2" : "flex-row flex-wrap items-baseline gap-x-2 pb-2 pt-1"}>
-        <AppText role="heading" variant="heading" numberOfLines={2}>
-          {group.name}
-        </AppText>
-        <AppText
-          variant="caption"
-          color="secondary"
-          numberOfLines={hasSideHeadings ? 4 : 1}
-          className={hasSideHeadings ? "" : "min-w-24 flex-1"}
-        >
-          {hasSideHeadings ? counts.replaceAll(" · ", "\n") : counts}
-        </AppText>
-      </View>
+      <RoomHeading group={group} entries={roomEntries} isVertical={hasSideHeadings} />
     );
     return (
       <View className={hasSideHeadings ? "flex-row" : "flex-col"} style={{ paddingBottom: TILE_GAP_DP }}>
@@ -76,7 +61,7 @@ export function TileGrid({ groups, entries, maxColumnCount, selection, header, f
               <AttendanceTile
                 entry={entry}
                 name={getTileName(entry, roomEntries)}
-                faceSize={faceSize}
+                width={tileWidth}
                 marks={marksByChildId[entry.id] ?? []}
                 isChecked={selection?.checkedIds.includes(entry.id)}
                 onToggle={selection?.onToggle}

@@ -4,8 +4,6 @@ import type { RosterEntry } from "../../../components/attendance/rosterEntries";
 export const TILE_GAP_DP = 8;
 const TILE_PADDING_DP = 22;
 const MIN_TILE_TEXT_WIDTH_DP = 76;
-const FACE_TO_TILE_RATIO = 0.54;
-const MAX_FACE_SIZE_DP = 112;
 
 export interface GridRow {
   group: Group;
@@ -16,15 +14,14 @@ export interface GridRow {
 
 interface GridMetrics {
   columnCount: number;
-  faceSize: number;
+  tileWidth: number;
 }
 
 export function computeGridMetrics(width: number, fontScale: number, maxColumnCount = Infinity): GridMetrics {
   const minTileWidth = TILE_PADDING_DP + MIN_TILE_TEXT_WIDTH_DP * Math.max(fontScale, 1);
   const fittingCount = Math.floor((width + TILE_GAP_DP) / (minTileWidth + TILE_GAP_DP));
   const columnCount = Math.min(Math.max(fittingCount, 1), maxColumnCount);
-  const tileWidth = (width + TILE_GAP_DP) / columnCount - TILE_GAP_DP;
-  return { columnCount, faceSize: Math.min(Math.floor(tileWidth * FACE_TO_TILE_RATIO), MAX_FACE_SIZE_DP) };
+  return { columnCount, tileWidth: (width + TILE_GAP_DP) / columnCount - TILE_GAP_DP };
 }
 
 /**

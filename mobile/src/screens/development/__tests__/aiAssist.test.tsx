@@ -87,7 +87,7 @@ describe("backend without AI_BASE_URL", () => {
     await fillField("Notes", "Stacked six blocks.");
     await pressButton("Save");
 
-    await pressButton("New observation");
+    await pressButton("Note");
     await pressButton(/^Last observed/);
     await screen.findByLabelText("Notes");
 

@@ -93,7 +93,7 @@ describe("new observation", () => {
     await pressButton("Save");
     await screen.findByText("Observation saved");
 
-    await pressButton("New observation");
+    await pressButton("Note");
     await pressButton(/^Last observed/);
 
     expect(await screen.findByLabelText("Notes")).toHaveDisplayValue("");

@@ -2,6 +2,7 @@ import { generateEmail } from "@nidelle/dev/testing/defaultRecords";
 import { createEnrolledChild, createFacility, createGroup } from "@nidelle/dev/testing/fixtures";
 import { screen } from "@testing-library/react-native";
 import { launchManagerApp, launchSignedInApp } from "../../../../jest/device";
+import { waitForHome } from "../../../../jest/home";
 import {
   fillField,
   openMenuEntry,
@@ -23,7 +24,7 @@ describe("facility", () => {
     await fillField("Phone", "514 555-0110");
     await pressButton("Save");
 
-    await screen.findByRole("heading", { name: "Hello Diane" });
+    await waitForHome();
     await waitUntilAbsent("Complete your contact details");
   });
 

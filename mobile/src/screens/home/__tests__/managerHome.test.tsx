@@ -5,12 +5,13 @@ import {
   createUnmatchedDeparture,
 } from "@nidelle/dev/testing/attendanceFixtures";
 import { createCertification } from "@nidelle/dev/testing/certificationFixtures";
-import { createChild } from "@nidelle/dev/testing/fixtures";
+import { createChild, createEnrolledChild, createFacility, createGroup } from "@nidelle/dev/testing/fixtures";
 import { runMissingChildJob } from "@nidelle/dev/testing/notificationFixtures";
 import { createAccidentReport } from "@nidelle/dev/testing/paperworkFixtures";
 import { createPastVisit, createSentSheet, createTrackedChild } from "@nidelle/dev/testing/reportFixtures";
-import { screen } from "@testing-library/react-native";
+import { fireEvent, screen } from "@testing-library/react-native";
 import { launchSignedInApp } from "../../../../jest/device";
+import { findChildTile } from "../../../../jest/home";
 import { pressButton } from "../../../../jest/interactions";
 import { setUpTestServer } from "../../../../jest/server";
 
@@ -73,4 +74,52 @@ it("opens the logbook in one tap for a home provider", async () => {
   await pressButton("Logbook");
 
   expect(await screen.findByRole("button", { name: "Ate well, Léa Tremblay" })).toBeOnTheScreen();
+});
+
+it("opens the tiles of the pressed room", async () => {
+  const { manager, managerClient } = await createPresentChild(server);
+  const otherGroup = await createGroup(managerClient, { name: "Hiboux" });
+  await createChild(managerClient, { groupId: otherGroup.id, firstName: "Zoé" });
+  await launchSignedInApp(server, manager);
+
+  await pressButton("Hiboux");
+
+  expect(await findChildTile("Zoé Tremblay")).toBeOnTheScreen();
+  expect(screen.queryByText("Léa")).not.toBeOnTheScreen();
+});
+
+describe("set-up checklist", () => {
+  it("offers no child form before the first group", async () => {
+    await launchSignedInApp(server, (await createFacility(server)).manager);
+
+    await screen.findByRole("button", { name: "Add your first group" });
+
+    expect(screen.queryByRole("button", { name: "Add a child" })).not.toBeOnTheScreen();
+  });
+
+  it("counts the completed steps", async () => {
+    const { manager, managerClient } = await createFacility(server);
+    await createChild(managerClient, { groupId: (await createGroup(managerClient)).id });
+
+    await launchSignedInApp(server, manager);
+
+    expect(await screen.findByText("2 of 5 steps done")).toBeOnTheScreen();
+  });
+});
+
+describe("search", () => {
+  it.each([
+    ["a child", "lea", "Léa Tremblay", "Parents"],
+    ["a parent", "SOPHIE", "Sophie Tremblay", /@/],
+    ["a page", "hours", "Details and hours", "Open days"],
+    ["a tab", "attendance", "Attendance", "Select"],
+  ])("opens %s", async (_description, searchText, resultName, expectedText) => {
+    await launchSignedInApp(server, (await createEnrolledChild(server)).manager);
+    await pressButton("Search");
+    fireEvent.changeText(await screen.findByPlaceholderText("Child, parent or page"), searchText);
+
+    fireEvent.press((await screen.findAllByRole("button", { name: resultName }))[0]);
+
+    expect(await screen.findByText(expectedText)).toBeOnTheScreen();
+  });
 });

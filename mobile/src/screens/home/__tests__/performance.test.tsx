@@ -2,10 +2,11 @@ import { createAttendanceEvent, createChild, createEnrolledChild } from "@nidell
 import { screen, waitFor } from "@testing-library/react-native";
 import { Axios } from "axios";
 import { launchSignedInApp, restartApp } from "../../../../jest/device";
-import { openTab } from "../../../../jest/interactions";
+import { findChildTile } from "../../../../jest/home";
+import { openTab, waitUntilAbsent } from "../../../../jest/interactions";
 import { waitForPersistedTexts } from "../../../../jest/queryCache";
 import { setUpTestServer } from "../../../../jest/server";
-import * as attendanceBadges from "../../attendance/AttendanceBadges";
+import * as childTile from "../../../components/children/ChildTile";
 
 const server = setUpTestServer();
 const sendRequest = Axios.prototype.request;
@@ -21,13 +22,17 @@ function blockRequestsExcept(paths) {
 }
 
 describe("Home", () => {
-  it.each(["manager", "educator", "guardian"])("shows the %s's children from three requests", async (role) => {
+  it.each([
+    ["manager", "Salle jaune · 0 here · 1 expected"],
+    ["educator", "Léa"],
+    ["guardian", "Léa"],
+  ])("shows the %s's children from three requests", async (role, expectedText) => {
     const fixture = await createEnrolledChild(server);
     blockRequestsExcept(HOME_PATHS);
 
     await launchSignedInApp(server, fixture[role]);
 
-    expect(await screen.findByText("Léa Tremblay")).toBeOnTheScreen();
+    expect(await screen.findByText(expectedText)).toBeOnTheScreen();
   });
 
   it("starts no offline prefetch while its own request is pending", async () => {
@@ -48,19 +53,20 @@ describe("Home", () => {
 
     restartApp(device);
 
-    expect(await screen.findByText("Léa Tremblay")).toBeOnTheScreen();
+    expect(await findChildTile("Léa Tremblay")).toBeOnTheScreen();
   });
 });
 
-it("re-renders only the child's roster row after an attendance event", async () => {
+it("re-renders only the child's tile after an attendance event", async () => {
   const { managerClient, educator, group, child } = await createEnrolledChild(server);
   await createChild(managerClient, { groupId: group.id, firstName: "Adam" });
   await createChild(managerClient, { groupId: group.id, firstName: "Zoé" });
-  // AttendanceBadges is not memoized, so it renders each time its row does.
-  const renderSpy = jest.spyOn(attendanceBadges, "AttendanceBadges");
+  // ChildTile is not memoized, so it renders each time its AttendanceTile does.
+  const renderSpy = jest.spyOn(childTile, "ChildTile");
   await launchSignedInApp(server, educator);
   await openTab("Attendance");
   await screen.findByRole("button", { name: "Arrival, Zoé Tremblay" });
+  await waitUntilAbsent("Allergies?");
   renderSpy.mockClear();
 
   await createAttendanceEvent(managerClient, { childId: child.id, type: "arrival" });

@@ -48,6 +48,7 @@ export function ChildCard({ home, child, entry, hasLargePhoto }: ChildCardProps)
   return (
     <Card>
       <Pressable
+        testID="child-tile"
         role="button"
         aria-label={`${getFullName(child)}, ${getStatusText()}`}
         onPress={() => navigation.navigate("ChildRecord", { childId: child.id })}

@@ -43,6 +43,8 @@ export function FamilyHome({ home }: { home: Home }): ReactElement {
     title: t("documents.title"),
     onPress: () => navigation.navigate("FamilyDocuments"),
   };
+  const otherTasks = <TaskList tasks={[...tasks.filter((task) => !isUrgentTask(task)), documentsEntry]} />;
+  const hasTasksInFirstColumn = hasTwoColumns && ownChildren.length % 2 === 0;
 
   function renderChild(child: Child): ReactElement {
     return (
@@ -76,10 +78,11 @@ export function FamilyHome({ home }: { home: Home }): ReactElement {
             <View className={columnClasses}>
               {ownChildren.length === 0 && <Placeholder {...emptyState} />}
               {ownChildren.slice(0, firstColumnChildCount).map(renderChild)}
+              {hasTasksInFirstColumn && otherTasks}
             </View>
             <View className={columnClasses}>
               {ownChildren.slice(firstColumnChildCount).map(renderChild)}
-              <TaskList tasks={[...tasks.filter((task) => !isUrgentTask(task)), documentsEntry]} />
+              {!hasTasksInFirstColumn && otherTasks}
               <FacilityContactCard />
             </View>
           </View>

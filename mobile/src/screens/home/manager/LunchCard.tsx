@@ -1,4 +1,4 @@
-import type { Home } from "@nidelle/contracts";
+import { getMealTitle, type Home } from "@nidelle/contracts";
 import type { ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { Card } from "../../../components/Card";
@@ -18,7 +18,7 @@ export function LunchCard({ home }: { home: Home }): ReactElement | null {
       <ListRow
         leading={<IconTile isSmall name="restaurant" tone="meals" />}
         title={t("periods.lunch")}
-        subtitle={lunch.menu}
+        subtitle={getMealTitle(lunch)}
         onPress={() => navigation.navigate("MealService", { mealId: lunch.id })}
       />
     </Card>

@@ -9,7 +9,7 @@ import { Icon } from "../../../components/Icon";
 import { useAppNavigation } from "../../../routing/useAppNavigation";
 import { useLayout } from "../../../theme/useLayout";
 
-const FACE_SIZES_DP = { phone: 30, wide: 36 };
+const FACE_SIZES_DP = { phone: 30, wide: 38 };
 
 /** A face for each child in the room, and an empty circle for each one who is expected. It opens the room's tiles. */
 export function RoomCard({ group, entries }: { group: Group; entries: RosterEntry[] }): ReactElement {
@@ -38,7 +38,7 @@ export function RoomCard({ group, entries }: { group: Group; entries: RosterEntr
       {presentEntries.length + expectedEntries.length > 0 && (
         <View className="flex-row flex-wrap gap-[3px]">
           {presentEntries.map((entry) => (
-            <Avatar key={entry.id} name={getFullName(entry)} size={size} />
+            <Avatar key={entry.id} personId={entry.id} name={getFullName(entry)} size={size} />
           ))}
           {expectedEntries.map(({ id }) => (
             <View

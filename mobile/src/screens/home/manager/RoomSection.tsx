@@ -20,8 +20,8 @@ export function RoomSection({ groups, entries }: { groups: Group[]; entries: Ros
 
   return (
     <View className="gap-1" onLayout={onLayout}>
-      <View className="min-h-9 flex-row flex-wrap items-center justify-between">
-        <AppText role="heading" variant="heading" className="shrink">
+      <View className="min-h-9 flex-row items-center">
+        <AppText role="heading" variant="heading" className="flex-1">
           {t("rooms.title")}
         </AppText>
         <Button

@@ -24,11 +24,15 @@ export function SearchScreen(): ReactElement {
         }
         emptyState={{ icon: "search", title: t("search.emptyTitle"), message: t("search.emptyHint") }}
         isSearching={searchText.trim() !== ""}
-        renderItem={({ title, subtitle, appearance, onPress }) => (
+        renderItem={({ id, title, subtitle, appearance, onPress }) => (
           <Card>
             <ListRow
               leading={
-                appearance ? <IconTile name={appearance.icon} tone={appearance.tone} /> : <Avatar name={title} />
+                appearance ? (
+                  <IconTile name={appearance.icon} tone={appearance.tone} />
+                ) : (
+                  <Avatar personId={id} name={title} />
+                )
               }
               title={title}
               subtitle={subtitle}

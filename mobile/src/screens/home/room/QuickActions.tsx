@@ -20,22 +20,24 @@ function QuickAction({ icon, tone, label, accessibilityLabel = label, onPress }:
       role="button"
       aria-label={accessibilityLabel}
       onPress={() => onPress()}
-      className="min-w-[19%] grow items-center gap-0.5 rounded-control py-1 active:opacity-60"
+      className="min-w-[19.5%] items-center rounded-control py-0.5 active:opacity-60"
     >
       <IconTile isSmall name={icon} tone={tone} />
-      <AppText variant="footnote">{label}</AppText>
+      <AppText variant="footnote" maxFontSizeMultiplier={1.5}>
+        {label}
+      </AppText>
     </Pressable>
   );
 }
 
 /** Five at most. Memoized, because its parent re-renders at each refetch of Home. */
-export const QuickActions = memo(function QuickActions(): ReactElement {
+export const QuickActions = memo(function QuickActions({ groupId }: { groupId: string | undefined }): ReactElement {
   const { t } = useTranslation(["home", "logbook", "meals", "paperwork"]);
   const navigation = useAppNavigation();
   const hasLogbookTab = TAB_NAMES_BY_ROLE[useSession().user.role].includes("LogbookTab");
 
   return (
-    <View className="flex-row flex-wrap py-0.5">
+    <View className="flex-row flex-wrap justify-around gap-y-2 pb-0.5">
       {hasLogbookTab ? (
         <QuickAction
           icon="create"
@@ -55,7 +57,7 @@ export const QuickActions = memo(function QuickActions(): ReactElement {
         icon="camera"
         tone="logbook"
         label={t("quickActions.photo")}
-        onPress={() => navigation.navigate("GalleryUpload", {})}
+        onPress={() => navigation.navigate("GalleryUpload", { groupId })}
       />
       <QuickAction
         icon="restaurant"

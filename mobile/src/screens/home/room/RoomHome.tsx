@@ -18,14 +18,14 @@ import { useTodayLabel } from "../useTodayLabel";
 import { QuickActions } from "./QuickActions";
 import { TaskArea } from "./TaskArea";
 
-const MAX_COLUMN_COUNTS = { portrait: 3, landscape: 4 };
-/** Below this height at fontScale=1, the quick actions scroll with the tiles. */
-const DOCKED_ACTIONS_MIN_HEIGHT_DP = 600;
+const SINGLE_ROOM_MAX_COLUMN_COUNT = 3;
+/** Below this height at fontScale=1, the tiles are not enlarged and the quick actions scroll with them. */
+const TALL_WINDOW_MIN_HEIGHT_DP = 600;
 
 /** The Home of an educator and of a home provider. */
 export function RoomHome({ home }: { home: Home }): ReactElement {
   const { facility } = useSession();
-  const { width, height, fontScale } = useWindowDimensions();
+  const { height, fontScale } = useWindowDimensions();
   const { formatCounts } = useStatusFormatters();
   const todayLabel = useTodayLabel();
   const taskColumnWidth = useTaskColumnWidth();
@@ -38,19 +38,20 @@ export function RoomHome({ home }: { home: Home }): ReactElement {
   const onlyRoom = hasChildren && rooms.length === 1 ? rooms[0] : undefined;
   const title = onlyRoom && facility.type !== "home" ? onlyRoom.name : facility.name;
   const hasTaskColumn = taskColumnWidth !== null;
-  const hasDockedActions = !hasTaskColumn && height / fontScale >= DOCKED_ACTIONS_MIN_HEIGHT_DP;
-  const quickActions = hasChildren && <QuickActions />;
+  const isTall = height / fontScale >= TALL_WINDOW_MIN_HEIGHT_DP;
+  const hasDockedActions = !hasTaskColumn && isTall;
+  const quickActions = hasChildren && <QuickActions groupId={onlyRoom?.id} />;
 
   return (
     <Screen
       title={title}
       header={<HomeHeader title={title} subtitle={hasChildren ? formatCounts(entries, onlyRoom?.id) : todayLabel} />}
     >
-      <View className="w-full max-w-6xl flex-1 flex-row self-center">
+      <View className={`w-full max-w-6xl flex-1 flex-row self-center ${hasTaskColumn ? "pt-2" : "pt-0"}`}>
         <TileGrid
           groups={rooms}
           entries={entries}
-          maxColumnCount={MAX_COLUMN_COUNTS[width > height ? "landscape" : "portrait"]}
+          maxColumnCount={onlyRoom && isTall ? SINGLE_ROOM_MAX_COLUMN_COUNT : undefined}
           header={!hasTaskColumn && (hasChildren || tasks.length > 0) && <TaskArea tasks={tasks} />}
           footer={
             <>

@@ -8,7 +8,7 @@ import { CompactTaskRow, TaskAnswers } from "../../../components/home/TaskRow";
 import { Sheet } from "../../../components/Sheet";
 import { NoTasksMessage, TaskSections } from "../TaskList";
 
-const AREA_HEIGHT_DP = 100;
+const AREA_HEIGHT_DP = 98;
 
 interface CountedTaskRowProps {
   task: HomeTask;

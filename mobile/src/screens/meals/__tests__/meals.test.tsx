@@ -17,7 +17,7 @@ import {
 } from "@nidelle/dev/testing/mealFixtures";
 import { screen, waitFor } from "@testing-library/react-native";
 import { launchSignedInApp, restartApp } from "../../../../jest/device";
-import { openTask } from "../../../../jest/home";
+import { findChildTile, openChild, openTask } from "../../../../jest/home";
 import { fillField, openMenuEntry, pressButton, pressElement, setSwitch } from "../../../../jest/interactions";
 import { waitForPersistedTexts } from "../../../../jest/queryCache";
 import { setUpTestServer } from "../../../../jest/server";
@@ -27,7 +27,7 @@ const server = setUpTestServer();
 
 async function openMealService(user) {
   await launchSignedInApp(server, user);
-  await pressButton("Meal service");
+  await openMenuEntry("Meal service");
 }
 
 function transferChild(managerClient, childId, groupId) {
@@ -156,10 +156,10 @@ describe("offline plate checks", () => {
 describe("safety card", () => {
   it("opens offline in one tap from the roster", async () => {
     await launchSignedInApp(server, (await createFlaggedPlate(server)).educator);
-    await screen.findByText("Allergy: peanut");
+    await findChildTile("Allergy: peanut");
     await server.setReachable(false);
 
-    await pressButton("Allergy: peanut");
+    await pressButton(/^Allergy: peanut/);
 
     expect(await screen.findByText("EpiPen, then call 911")).toBeOnTheScreen();
     expect(screen.getByText("Mère · 514 555-0101")).toBeOnTheScreen();
@@ -173,7 +173,7 @@ describe("safety card", () => {
     try {
       await launchSignedInApp(server, educator);
 
-      expect(await screen.findByText("Allergies unknown")).toBeOnTheScreen();
+      expect(await findChildTile("Allergies unknown")).toBeOnTheScreen();
     } finally {
       await server.queryRows("ALTER TABLE unavailable_allergies RENAME TO allergies");
     }
@@ -188,7 +188,7 @@ describe("safety card", () => {
   ])("lets a guardian add %s", async (_name, enterAllergen) => {
     const { guardian, educatorClient, child } = await createEnrolledChild(server);
     await launchSignedInApp(server, guardian);
-    await pressButton("Léa Tremblay");
+    await openChild();
     await pressButton("Allergies and diets");
 
     await pressButton("Add an allergy");
@@ -243,7 +243,7 @@ describe("offline restart on the next day", () => {
   it("shows the action plan on the safety card", async () => {
     await restartOffline();
 
-    await pressButton("Allergy: peanut");
+    await pressButton(/^Allergy: peanut/);
 
     expect(await screen.findByText("EpiPen, then call 911")).toBeOnTheScreen();
   });
@@ -329,7 +329,7 @@ describe("menus", () => {
     await createMeal(managerClient, { menu: "Omelette", allergens: ["Œufs"] });
     await launchSignedInApp(server, guardian);
 
-    await pressButton("Weekly menu");
+    await openMenuEntry("Weekly menu");
 
     expect(await screen.findByText("Eggs")).toBeOnTheScreen();
   });

@@ -3,6 +3,7 @@ import { createTwoFamilies, grantPhotoConsent, uploadMedia, VIDEO_FILE } from "@
 import { screen, waitFor } from "@testing-library/react-native";
 import { buildPickedFile, PICKED_PHOTO, PICKED_VIDEO } from "../../../../jest/adapters/mediaAdapters";
 import { launchSignedInApp, restartApp } from "../../../../jest/device";
+import { waitForHome } from "../../../../jest/home";
 import {
   fillField,
   openMenuEntry,
@@ -37,6 +38,21 @@ async function shareFiles() {
 }
 
 describe("upload", () => {
+  it("shares a photo in four taps from Home", async () => {
+    const { educator, guardianClient, child } = await createEnrolledChild(server);
+    const device = await launchSignedInApp(server, educator);
+    device.adapters.media.pickFiles.mockResolvedValueOnce([PICKED_PHOTO]);
+
+    await pressButton("Photo");
+    await pressButton("Choose from library");
+    await pressElement("checkbox", /Léa Tremblay/);
+    await pressButton("Share 1 file");
+
+    await waitFor(async () =>
+      expect((await getSuccessBody(guardianClient.get("/media"))).items).toMatchObject([{ childIds: [child.id] }]),
+    );
+  });
+
   it("shares a photo and a video with their tags and thumbnails", async () => {
     const { educator, guardianClient, child, group } = await createEnrolledChild(server);
     await pickGalleryFiles(educator, [PICKED_PHOTO, PICKED_VIDEO]);
@@ -169,14 +185,14 @@ describe("viewer", () => {
 describe("family Home", () => {
   it("shows new media until the guardian opens the gallery", async () => {
     await launchSignedInApp(server, (await createChildPhoto()).guardian);
-    await screen.findByText("1 new photo or video");
+    await screen.findByText("1 new");
 
     await openTab("Photos");
     await screen.findByRole("heading", { name: "Today" });
     await openTab("Home");
 
-    await screen.findByText(/^Hello /);
-    await waitUntilAbsent("1 new photo or video");
+    await waitForHome();
+    await waitUntilAbsent("1 new");
   });
 
   it("displays a thumbnail without writing it to the device's storage", async () => {

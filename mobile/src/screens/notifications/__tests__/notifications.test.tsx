@@ -5,6 +5,7 @@ import { createReminder, runMissingChildJob } from "@nidelle/dev/testing/notific
 import { act, screen, waitFor } from "@testing-library/react-native";
 import { Linking } from "react-native";
 import { createDevice, launchApp, launchSignedInApp, restartApp } from "../../../../jest/device";
+import { findChildTile, openTask } from "../../../../jest/home";
 import { fillField, openMenuEntry, openTab, pressButton, setSwitch } from "../../../../jest/interactions";
 import { setUpTestServer } from "../../../../jest/server";
 
@@ -23,7 +24,7 @@ function waitForScheduledTimes({ adapters }, expectedTimes) {
 /** A reminder created elsewhere reaches the device through the socket, so the socket is open afterwards. */
 async function launchWithScheduledReminder(client) {
   const device = await launchSignedInApp(server, client.session.user);
-  await screen.findByText("Léa Tremblay");
+  await findChildTile("Léa Tremblay");
   await createReminder(client);
   await waitForScheduledTimes(device, ["14:00"]);
   return device;
@@ -169,10 +170,11 @@ describe("reminders", () => {
     expect(JSON.stringify(device.adapters.pushGateway.state.scheduledMessages)).not.toContain("inhaler");
   });
 
-  it("cancels a reminder that is completed on Home", async () => {
+  it("cancels a reminder that is completed from Home", async () => {
     const { educatorClient } = await createEnrolledChild(server);
     const device = await launchWithScheduledReminder(educatorClient);
 
+    await openTask(/^Order sunscreen/);
     await pressButton("Mark as done: Order sunscreen");
 
     await waitForScheduledTimes(device, []);

@@ -9,6 +9,7 @@ import { createFamilyConversation } from "@nidelle/dev/testing/messageFixtures";
 import { screen, waitFor } from "@testing-library/react-native";
 import { launchAndDisconnect, setAirplaneMode } from "../../../../jest/airplaneMode";
 import { launchSignedInApp, restartApp } from "../../../../jest/device";
+import { findChildTile, openChild } from "../../../../jest/home";
 import {
   fillField,
   openMenuEntry,
@@ -29,9 +30,10 @@ async function listStoredEvents({ managerClient, child }) {
 }
 
 async function recordArrival(time) {
+  await openTab("Attendance");
   await server.setCurrentTime(buildTestInstant(time));
   await pressButton("Arrival, Léa Tremblay");
-  await screen.findByText(new RegExp(`^In at ${time}`));
+  await findChildTile(`In at ${time}`);
 }
 
 /** Queues an arrival while the device's clock is an hour ahead of the server's, then reconnects. */
@@ -76,7 +78,7 @@ describe("outbox", () => {
     await server.setReachable(true);
 
     await launchSignedInApp(server, fixture.manager, device);
-    await screen.findByText("Not here yet");
+    await screen.findByText("0 here · 1 expected");
     await openMenuEntry("Unsent entries");
 
     expect(await screen.findByText("Everything is sent")).toBeOnTheScreen();
@@ -144,7 +146,7 @@ describe("outbox", () => {
   it("stores a time correction and an Undo that were made offline", async () => {
     const fixture = await createPresentChild(server);
     const device = await launchAndDisconnect(server, fixture.educator);
-    await pressButton("Léa Tremblay");
+    await openChild();
     await pressButton(/^Arrival · 8:00/);
     await fillField("Corrected time", "07:45");
     await pressButton("Save");
@@ -178,6 +180,7 @@ describe("cold start with no network", () => {
     await createPickupRestriction(fixture, "Marc Roy");
     restartApp(await launchAndDisconnect(server, fixture.manager));
     await screen.findByText(/^Last synced: /);
+    await openTab("Attendance");
 
     await pressButton("Departure, Léa Tremblay");
     await pressButton("Someone else");
@@ -194,8 +197,8 @@ describe("cold start with no network", () => {
 
     restartApp(device);
 
-    expect(await screen.findByText("Not here yet")).toBeOnTheScreen();
-    expect(screen.getByLabelText("Present, 0")).toBeOnTheScreen();
+    expect(await findChildTile("Not here yet")).toBeOnTheScreen();
+    expect(screen.getByText("0 here · 1 expected")).toBeOnTheScreen();
   });
 });
 
@@ -211,7 +214,7 @@ it("fetches Home again from the error screen after a render error", async () => 
 
   await pressButton("Try again");
 
-  expect(await screen.findByText("Not here yet")).toBeOnTheScreen();
+  expect(await findChildTile("Not here yet")).toBeOnTheScreen();
   consoleError.mockRestore();
 });
 

@@ -35,7 +35,7 @@ it.each([
   await pressButton("Arrival, Léa Tremblay");
 
   expect(await screen.findByText("1 entry not sent yet")).toBeOnTheScreen();
-  expect(screen.getByText("Waiting to be sent")).toBeOnTheScreen();
+  expect(screen.getByText("Not sent yet")).toBeOnTheScreen();
 });
 
 it("lets a manager submit the arrival that a deactivated educator left on the device", async () => {

@@ -9,6 +9,7 @@ import {
 } from "@nidelle/dev/testing/paperworkFixtures";
 import { screen } from "@testing-library/react-native";
 import { launchSignedInApp } from "../../../../jest/device";
+import { openFamilyPaperwork } from "../../../../jest/home";
 import { fillField, openMenuEntry, pressButton, pressElement } from "../../../../jest/interactions";
 import { setUpTestServer } from "../../../../jest/server";
 
@@ -29,7 +30,7 @@ async function openCreationForm(listName, actionName) {
 
 async function openRecord(user, listName) {
   await launchSignedInApp(server, user);
-  await openMenuEntry(listName);
+  await (user.role === "guardian" ? openFamilyPaperwork(listName) : openMenuEntry(listName));
   await pressButton("Léa Tremblay");
 }
 

@@ -11,21 +11,22 @@ import {
 } from "@nidelle/dev/testing/reportFixtures";
 import { fireEvent, screen, waitFor, within } from "@testing-library/react-native";
 import { launchSignedInApp } from "../../../../jest/device";
+import { openFamilyPaperwork } from "../../../../jest/home";
 import { fillField, openMenuEntry, pressButton, pressElement, waitUntilAbsent } from "../../../../jest/interactions";
 import { setUpTestServer } from "../../../../jest/server";
 import { drawSignature, signPreviewedDocument } from "../../../../jest/signatures";
 
 const server = setUpTestServer();
 
-async function openQuickAction({ manager }, name) {
+async function openManagerScreen({ manager }, name) {
   const device = await launchSignedInApp(server, manager);
-  await pressButton(name);
+  await openMenuEntry(name);
   return device;
 }
 
 describe("attendance sheets", () => {
   it("generates a child's sheet for four weeks, and opens the preview", async () => {
-    await openQuickAction(await createTrackedChild(server), "Attendance sheets");
+    await openManagerScreen(await createTrackedChild(server), "Attendance sheets");
     await pressElement("radio", "4 weeks");
     await pressButton("Previous period");
     await pressButton(/^Léa Tremblay/);
@@ -39,13 +40,13 @@ describe("attendance sheets", () => {
     const fixture = await createTrackedChild(server);
     await createPastVisit(fixture, "2027-02-02", "08:00", null);
 
-    await openQuickAction(fixture, "Attendance sheets");
+    await openManagerScreen(fixture, "Attendance sheets");
 
     expect(await screen.findByText(/^Missing departure · Feb/)).toBeOnTheScreen();
   });
 
   it("signs and sends every sheet, with progress", async () => {
-    await openQuickAction(await createTrackedChild(server), "Attendance sheets");
+    await openManagerScreen(await createTrackedChild(server), "Attendance sheets");
     await pressButton("Sign and send all");
     await drawSignature();
 
@@ -59,7 +60,7 @@ describe("attendance sheets", () => {
   it("filters out the sheets that a guardian has signed", async () => {
     const fixture = await createTrackedChild(server);
     await createSignedSheet(server, fixture);
-    await openQuickAction(fixture, "Attendance sheets");
+    await openManagerScreen(fixture, "Attendance sheets");
 
     await pressElement("radio", "Not signed");
 
@@ -69,7 +70,7 @@ describe("attendance sheets", () => {
   it("shares every sheet as one PDF", async () => {
     const fixture = await createTrackedChild(server);
     await generateSheet(fixture);
-    const [shareAction] = (await openQuickAction(fixture, "Attendance sheets")).adapters.pdfActions;
+    const [shareAction] = (await openManagerScreen(fixture, "Attendance sheets")).adapters.pdfActions;
 
     await pressButton("All in one PDF");
 
@@ -83,7 +84,7 @@ describe("attendance sheets", () => {
     await createPastVisit(fixture, "2027-02-02");
     await server.runPendingJobs();
 
-    await openQuickAction(fixture, "Attendance sheets");
+    await openManagerScreen(fixture, "Attendance sheets");
 
     expect(await screen.findByText(/^Attendance has changed/)).toBeOnTheScreen();
   });
@@ -95,7 +96,7 @@ describe("attendance sheets", () => {
     await createPastVisit(fixture, "2027-02-02");
     await server.runPendingJobs();
 
-    await openQuickAction(fixture, "Attendance sheets");
+    await openManagerScreen(fixture, "Attendance sheets");
     await screen.findByRole("button", { name: "Sign and send all" });
 
     expect(screen.queryByRole("button", { name: /PDF/ })).not.toBeOnTheScreen();
@@ -103,7 +104,7 @@ describe("attendance sheets", () => {
 
   it("saves a home provider's payment", async () => {
     const fixture = await createTrackedChild(server, { type: "home" });
-    await openQuickAction(fixture, "Attendance sheets");
+    await openManagerScreen(fixture, "Attendance sheets");
     await pressButton(/^Léa Tremblay/);
     await pressButton("Weekly payments");
 
@@ -115,7 +116,7 @@ describe("attendance sheets", () => {
   });
 
   it("saves a home provider's coordinating office", async () => {
-    await openQuickAction(await createTrackedChild(server, { type: "home" }), "Attendance sheets");
+    await openManagerScreen(await createTrackedChild(server, { type: "home" }), "Attendance sheets");
     await pressButton(/^Coordinating office/);
 
     await fillField("Name", "BC Ahuntsic");
@@ -128,7 +129,7 @@ describe("attendance sheets", () => {
     const fixture = await createTrackedChild(server);
     const { id } = await createSentSheet(server, fixture);
     await launchSignedInApp(server, fixture.guardian);
-    await openMenuEntry("Attendance sheets");
+    await openFamilyPaperwork("Attendance sheets");
     await pressButton(/^Attendance sheet – February 2027/);
     await pressButton("Read and sign");
 
@@ -151,7 +152,7 @@ describe("dashboard", () => {
   it("shows the absence rate of the selected preset", async () => {
     const fixture = await createTrackedChild(server);
     await createPastVisit(fixture, "2027-03-08");
-    await openQuickAction(fixture, "Dashboard");
+    await openManagerScreen(fixture, "Dashboard");
 
     await pressElement("radio", "This week");
 
@@ -161,7 +162,7 @@ describe("dashboard", () => {
   it("describes weekly averages to screen readers for a long period", async () => {
     const fixture = await createTrackedChild(server);
     await createPastVisit(fixture, "2027-02-02");
-    await openQuickAction(fixture, "Dashboard");
+    await openManagerScreen(fixture, "Dashboard");
 
     await pressElement("radio", "12 months");
 
@@ -171,7 +172,7 @@ describe("dashboard", () => {
   it("shows a dash for a group with no expected day", async () => {
     const fixture = await createTrackedChild(server);
     await createGroup(fixture.managerClient, { name: "Renards" });
-    await openQuickAction(fixture, "Dashboard");
+    await openManagerScreen(fixture, "Dashboard");
     const groupFilter = await screen.findByLabelText("Group");
 
     fireEvent.press(within(groupFilter).getByRole("radio", { name: "Renards" }));
@@ -194,7 +195,7 @@ describe("dashboard", () => {
   });
 
   it("rejects a custom period of more than a year", async () => {
-    await openQuickAction(await createEnrolledChild(server), "Dashboard");
+    await openManagerScreen(await createEnrolledChild(server), "Dashboard");
     await pressElement("radio", "Other dates");
 
     await fillField("First day", "2026-01-01");
@@ -203,7 +204,7 @@ describe("dashboard", () => {
   });
 
   it("exports a PDF", async () => {
-    await openQuickAction(await createTrackedChild(server), "Dashboard");
+    await openManagerScreen(await createTrackedChild(server), "Dashboard");
 
     await pressButton("Export as PDF");
 
@@ -211,7 +212,7 @@ describe("dashboard", () => {
   });
 
   it("exports a CSV file", async () => {
-    const { adapters } = await openQuickAction(await createTrackedChild(server), "Dashboard");
+    const { adapters } = await openManagerScreen(await createTrackedChild(server), "Dashboard");
 
     await pressButton("Export as CSV");
 

@@ -1,0 +1,53 @@
+import { createSentDocument } from "@nidelle/dev/testing/documentFixtures";
+import { createEnrolledChild } from "@nidelle/dev/testing/fixtures";
+import { runMissingChildJob } from "@nidelle/dev/testing/notificationFixtures";
+import { screen } from "@testing-library/react-native";
+import { launchSignedInApp } from "../../../../jest/device";
+import { openTab, pressButton } from "../../../../jest/interactions";
+import { setUpTestServer } from "../../../../jest/server";
+
+const server = setUpTestServer();
+
+it("shows an urgent task, then the child, then a document to sign", async () => {
+  const fixture = await createEnrolledChild(server);
+  await createSentDocument(fixture, [fixture.guardianClient]);
+  await runMissingChildJob(server);
+
+  await launchSignedInApp(server, fixture.guardian);
+
+  const [first, second, third] = await screen.findAllByText(/^Léa$|arrival.*Léa|^Parent handbook$/);
+  expect(first).toHaveTextContent(/arrival/);
+  expect(second).toHaveTextContent("Léa");
+  expect(third).toHaveTextContent("Parent handbook");
+});
+
+it("opens the messages from the button that tells the team", async () => {
+  await launchSignedInApp(server, (await createEnrolledChild(server)).guardian);
+
+  await pressButton("Tell the team");
+  await pressButton("Write a message");
+
+  expect(await screen.findByRole("heading", { name: "Messages" })).toBeOnTheScreen();
+});
+
+describe("Documents entry", () => {
+  it("replaces the paperwork rows of More", async () => {
+    await launchSignedInApp(server, (await createEnrolledChild(server)).guardian);
+
+    await openTab("More");
+
+    expect(await screen.findByRole("button", { name: "Documents" })).toBeOnTheScreen();
+    expect(screen.queryByText("Authorizations")).not.toBeOnTheScreen();
+  });
+
+  it("lists the documents to sign", async () => {
+    const fixture = await createEnrolledChild(server);
+    await createSentDocument(fixture, [fixture.guardianClient]);
+    await launchSignedInApp(server, fixture.guardian);
+
+    await pressButton("Documents");
+
+    await screen.findByRole("heading", { name: "To sign" });
+    expect(screen.getByRole("button", { name: "Parent handbook" })).toBeOnTheScreen();
+  });
+});

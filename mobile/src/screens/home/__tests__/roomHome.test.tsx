@@ -1,0 +1,116 @@
+import { createPickupRestriction } from "@nidelle/dev/testing/attendanceFixtures";
+import { createAttendanceEvent, createChild, createEnrolledChild, createGroup } from "@nidelle/dev/testing/fixtures";
+import { createAllergy, createDietRestriction, createFlaggedPlate } from "@nidelle/dev/testing/mealFixtures";
+import { createReminder } from "@nidelle/dev/testing/notificationFixtures";
+import { screen, waitFor, within } from "@testing-library/react-native";
+import { launchSignedInApp } from "../../../../jest/device";
+import { findChildTile } from "../../../../jest/home";
+import { fillField, pressButton } from "../../../../jest/interactions";
+import { setUpTestServer } from "../../../../jest/server";
+
+const server = setUpTestServer();
+
+describe("tiles", () => {
+  it.each([
+    ["a pickup restriction", (fixture) => createPickupRestriction(fixture, "Marc Roy"), "Restriction"],
+    ["a diet", ({ managerClient, child }) => createDietRestriction(managerClient, child.id), "No pork"],
+  ])("spells out both an allergy and %s", async (_description, createRestriction, expectedText) => {
+    const fixture = await createEnrolledChild(server);
+    await createAllergy(fixture.managerClient, fixture.child.id);
+    await createRestriction(fixture);
+
+    await launchSignedInApp(server, fixture.educator);
+
+    const tile = within(await findChildTile("Allergy: peanut"));
+    expect(tile.getByText("Peanut")).toBeOnTheScreen();
+    expect(tile.getByText(expectedText)).toBeOnTheScreen();
+  });
+
+  it("distinguishes two children with one first name", async () => {
+    const { managerClient, educator, group } = await createEnrolledChild(server);
+    await createChild(managerClient, { groupId: group.id, lastName: "Gagnon" });
+
+    await launchSignedInApp(server, educator);
+
+    expect(await findChildTile("Léa Gagnon")).toHaveTextContent(/Léa G\./);
+  });
+
+  it("adds a visitor after the group's children", async () => {
+    const { managerClient, educator, group } = await createEnrolledChild(server);
+    const otherGroup = await createGroup(managerClient, { name: "Hiboux" });
+    const visitor = await createChild(managerClient, { groupId: otherGroup.id, firstName: "Adam" });
+    await launchSignedInApp(server, educator);
+
+    await createAttendanceEvent(managerClient, { childId: visitor.id, groupId: group.id });
+
+    await findChildTile("Adam Tremblay");
+    expect(screen.getAllByText(/^(Léa|Adam)$/)[0]).toHaveTextContent("Léa");
+  });
+});
+
+it("does not count a child in another room as here", async () => {
+  const { managerClient, educator, child } = await createEnrolledChild(server);
+  const otherGroup = await createGroup(managerClient, { name: "Hiboux" });
+  await createAttendanceEvent(managerClient, { childId: child.id, groupId: otherGroup.id });
+
+  await launchSignedInApp(server, educator);
+
+  expect(await screen.findByText("0 here · 1 elsewhere")).toBeOnTheScreen();
+});
+
+describe("task area", () => {
+  async function launchWithFourTasks() {
+    const { educator, educatorClient } = await createFlaggedPlate(server);
+    for (const text of ["Order paint", "Order glue", "Order paper"]) {
+      await createReminder(educatorClient, { text });
+    }
+    await launchSignedInApp(server, educator);
+    await screen.findByRole("button", { name: "2 more tasks" });
+  }
+
+  it("shows the safety task first", async () => {
+    await launchWithFourTasks();
+
+    expect(screen.getAllByText(/^(Lunch:|Order)/)[0]).toHaveTextContent("Lunch: 1 plate to check");
+  });
+
+  it("lists every task when the count is pressed", async () => {
+    await launchWithFourTasks();
+
+    await pressButton("2 more tasks");
+
+    expect(within(screen.getByLabelText("To do")).getAllByText(/^(Lunch:|Order)/)).toHaveLength(4);
+  });
+});
+
+describe("haptic feedback", () => {
+  it("follows the user's arrival", async () => {
+    const { adapters } = await launchSignedInApp(server, (await createEnrolledChild(server)).educator);
+
+    await pressButton("Arrival, Léa Tremblay");
+
+    await waitFor(() => expect(adapters.playSuccessHaptic).toHaveBeenCalledTimes(1));
+  });
+
+  it("does not follow a colleague's arrival", async () => {
+    const { educator, managerClient, child } = await createEnrolledChild(server);
+    const { adapters } = await launchSignedInApp(server, educator);
+    await findChildTile("Not here yet");
+
+    await createAttendanceEvent(managerClient, { childId: child.id });
+
+    await findChildTile("In at 8:00");
+    expect(adapters.playSuccessHaptic).not.toHaveBeenCalled();
+  });
+
+  it("follows a plate check", async () => {
+    const { adapters } = await launchSignedInApp(server, (await createFlaggedPlate(server)).educator);
+    await pressButton("Meal service");
+    await pressButton("Check the plate, Léa Tremblay");
+    await fillField("Served instead", "Plain rice");
+
+    await pressButton("Confirm the substitution");
+
+    await waitFor(() => expect(adapters.playSuccessHaptic).toHaveBeenCalledTimes(1));
+  });
+});
