@@ -17,8 +17,8 @@ import { useReportTasks } from "../reports/useReportTasks";
 /** Every area's tasks, most urgent first. Tasks of equal urgency are in the order of this list. */
 export function useHomeTasks(home: Home): HomeTask[] {
   const tasks = [
-    ...useNotificationTasks(home),
     ...useAttendanceTasks(home),
+    ...useNotificationTasks(home),
     ...useOfflineTasks(home),
     ...useMealTasks(home),
     ...useMedicationTasks(home),

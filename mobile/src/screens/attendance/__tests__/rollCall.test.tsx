@@ -14,7 +14,7 @@ describe("evacuation roll call", () => {
     await createAttendanceEvent(educatorClient, { childId: presentChild.id });
     await createChild(managerClient, { groupId: group.id, firstName: "Zoé" });
     await launchAndDisconnect(server, educator);
-    await pressButton("Evacuation");
+    await pressButton("Roll call");
 
     await pressElement("checkbox", "Léa Tremblay");
 
@@ -23,7 +23,7 @@ describe("evacuation roll call", () => {
 
   it("calls an emergency contact", async () => {
     const device = await launchAndDisconnect(server, (await createPresentChild(server)).educator);
-    await pressButton("Evacuation");
+    await pressButton("Roll call");
 
     await pressButton("Emergency contacts, Léa Tremblay");
     await pressButton("Call Sophie Tremblay");
