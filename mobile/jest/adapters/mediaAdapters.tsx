@@ -41,6 +41,7 @@ export function createMediaAdapters() {
       requestPermission: jest.fn(async () => true),
       openSettings: jest.fn(async () => undefined),
       pickFiles: jest.fn(async (source) => [FILES_BY_SOURCE[source]]),
+      cropping: null,
       encodeJpeg: jest.fn(async (uri) => ({ uri, sizeBytes: readBytes(uri).length })),
       extractVideoFrame: async () => PICKED_PHOTO.uri,
       async appendFormFile(form, fieldName, { uri, fileName, contentType }) {

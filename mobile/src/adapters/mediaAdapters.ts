@@ -19,6 +19,24 @@ export interface PickedMediaFile extends LocalFile {
 export interface PickOptions {
   kinds: readonly MediaKind[];
   maxCount: number;
+  /** Asks the system picker for a square crop of one photo. */
+  isSquare?: boolean;
+}
+
+/** In pixels of the image. */
+export type CropArea = Record<"x" | "y" | "width" | "height", number>;
+
+export interface SquareCropperProps {
+  uri: string;
+  zoomLabel: string;
+  accentColor: string;
+  onChange(area: CropArea): void;
+}
+
+interface Cropping {
+  SquareCropper: ComponentType<SquareCropperProps>;
+  /** Returns the URI of a JPEG file. */
+  cropImage(uri: string, area: CropArea): Promise<string>;
 }
 
 export interface JpegEncoding {
@@ -50,6 +68,8 @@ export interface MediaAdapter {
   openSettings: (() => Promise<void>) | null;
   /** Returns no file when the user cancels. */
   pickFiles(source: MediaSource, options: PickOptions): Promise<PickedMediaFile[]>;
+  /** Null on a phone, whose system picker applies `isSquare`. */
+  cropping: Cropping | null;
   encodeJpeg(uri: string, encoding: JpegEncoding): Promise<{ uri: string; sizeBytes: number }>;
   /** Returns the URI of a JPEG file with the first frame. */
   extractVideoFrame(uri: string, encoding: JpegEncoding): Promise<string>;

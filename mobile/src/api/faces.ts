@@ -6,7 +6,7 @@ import {
   type UseMutationResult,
   type UseQueryResult,
 } from "@tanstack/react-query";
-import type { LocalFile } from "../adapters/mediaAdapters";
+import type { CropArea, LocalFile } from "../adapters/mediaAdapters";
 import { useAdapters } from "../runtime/useRuntime";
 import type { ApiClient } from "./apiClient";
 import { invalidateResource } from "./invalidation";
@@ -40,7 +40,7 @@ async function fetchFaces(api: ApiClient, cachedPhotos: LoadedFacePhoto[] = []):
 }
 
 /** Every face that the user can see, with its image, in one persisted query. */
-export function useFacesQuery(isEnabled: boolean): UseQueryResult<Faces> {
+export function useFacesQuery(isEnabled = true): UseQueryResult<Faces> {
   const api = useApiClient();
   return useQuery({
     queryKey: FACES_QUERY_KEY,
@@ -50,15 +50,18 @@ export function useFacesQuery(isEnabled: boolean): UseQueryResult<Faces> {
   });
 }
 
-export function useFacePhotoUpload(personId: string): UseMutationResult<FacePhoto, Error, LocalFile> {
+export function useFacePhotoUpload(
+  personId: string,
+): UseMutationResult<FacePhoto, Error, { file: LocalFile; cropArea?: CropArea }> {
   const api = useApiClient();
   const queryClient = useQueryClient();
   const { media } = useAdapters();
   return useMutation({
-    async mutationFn(file) {
+    async mutationFn({ file, cropArea }) {
+      const uri = cropArea && media.cropping ? await media.cropping.cropImage(file.uri, cropArea) : file.uri;
       const body = new FormData();
       body.append("personId", personId);
-      await media.appendFormFile(body, "file", file);
+      await media.appendFormFile(body, "file", { ...file, uri });
       return api.uploadForm(faceEndpoints.uploadFacePhoto, { body }, {});
     },
     onSuccess: () => invalidateResource(queryClient, "faces"),

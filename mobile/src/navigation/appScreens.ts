@@ -8,6 +8,7 @@ import * as childScreens from "../screens/children/screens";
 import * as developmentScreens from "../screens/development/screens";
 import * as documentScreens from "../screens/documents/screens";
 import * as emailScreens from "../screens/emails/screens";
+import * as faceScreens from "../screens/faces/screens";
 import * as facilityScreens from "../screens/facility/screens";
 import * as homeScreens from "../screens/home/screens";
 import * as importScreens from "../screens/imports/screens";
@@ -33,6 +34,7 @@ export const appScreens: { [Name in ScreenName]: ComponentType<ScreenProps<Name>
   ...developmentScreens,
   ...documentScreens,
   ...emailScreens,
+  ...faceScreens,
   ...facilityScreens,
   ...homeScreens,
   ...importScreens,

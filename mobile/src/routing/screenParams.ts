@@ -102,6 +102,9 @@ export type AppParamList = {
   EmailList: undefined;
   SentEmail: { emailId: string };
 
+  // faces
+  FacePhotoReview: undefined;
+
   // facility
   FacilityForm: undefined;
   GroupForm: { groupId?: string };

@@ -1,6 +1,7 @@
 import type { MediaKind } from "@nidelle/contracts";
 import * as indexedDb from "idb-keyval";
 import type {
+  CropArea,
   JpegEncoding,
   MediaAdapters,
   MediaSource,
@@ -8,6 +9,7 @@ import type {
   PickOptions,
   RemoteFile,
 } from "../mediaAdapters";
+import { BrowserSquareCropper } from "./BrowserSquareCropper";
 import { BrowserVideoPlayer } from "./BrowserVideoPlayer";
 import { downloadContent } from "./downloads";
 
@@ -16,6 +18,8 @@ const ACCEPTED_TYPES: Record<MediaKind, string> = {
   video: "video/mp4,video/quicktime",
   document: "application/pdf",
 };
+
+const CROP_ENCODING: JpegEncoding = { maxEdgePixels: 1024, quality: 0.9 };
 
 const persistedFileUrls = new Map<string, string>();
 
@@ -80,6 +84,11 @@ async function renderJpeg(source: ImageBitmapSource, { maxEdgePixels, quality }:
   return canvas.convertToBlob({ type: "image/jpeg", quality });
 }
 
+async function cropImage(uri: string, { x, y, width, height }: CropArea): Promise<string> {
+  const bitmap = await createImageBitmap(await readBlob(uri), x, y, width, height);
+  return URL.createObjectURL(await renderJpeg(bitmap, CROP_ENCODING).finally(() => bitmap.close()));
+}
+
 async function saveToDevice({ fetchBytes, contentType, fileName }: RemoteFile): Promise<void> {
   downloadContent(await fetchBytes(), contentType, fileName);
 }
@@ -91,6 +100,7 @@ export const browserMediaAdapters: MediaAdapters = {
     requestPermission: async () => true,
     openSettings: null,
     pickFiles,
+    cropping: { SquareCropper: BrowserSquareCropper, cropImage },
     async encodeJpeg(uri, encoding) {
       const jpeg = await renderJpeg(await readBlob(uri), encoding);
       return { uri: URL.createObjectURL(jpeg), sizeBytes: jpeg.size };

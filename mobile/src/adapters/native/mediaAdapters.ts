@@ -76,6 +76,7 @@ export const nativeMediaAdapters: MediaAdapters = {
     requestPermission,
     openSettings: Linking.openSettings,
     pickFiles,
+    cropping: null,
     async encodeJpeg(sourceUri, encoding) {
       const uri = await saveJpeg(sourceUri, encoding);
       return { uri, sizeBytes: new File(uri).size };

@@ -22,10 +22,12 @@ function convertToPickedFile(asset: ImagePicker.ImagePickerAsset): PickedMediaFi
 /** The library is the system's photo picker, which needs no permission. */
 function launchImagePicker(
   source: MediaSource,
-  { kinds, maxCount }: PickOptions,
+  { kinds, maxCount, isSquare }: PickOptions,
 ): Promise<ImagePicker.ImagePickerResult> {
+  const cropOptions: ImagePicker.ImagePickerOptions = isSquare ? { allowsEditing: true, aspect: [1, 1] } : {};
   if (source === "library") {
     return ImagePicker.launchImageLibraryAsync({
+      ...cropOptions,
       mediaTypes: kinds.includes("video") ? ["images", "videos"] : ["images"],
       allowsMultipleSelection: maxCount > 1,
       selectionLimit: maxCount,
@@ -34,6 +36,7 @@ function launchImagePicker(
     });
   }
   return ImagePicker.launchCameraAsync({
+    ...cropOptions,
     mediaTypes: source === "videoCamera" ? ["videos"] : ["images"],
     videoMaxDuration: MAX_VIDEO_DURATION_SECONDS,
     // iOS only. Its default, the highest quality, exceeds the video size limit before videoMaxDuration.

@@ -26,6 +26,7 @@ interface MediaPickerProps {
   /** The default is every kind that `purpose` accepts. */
   kinds?: readonly MediaKind[];
   maxCount?: number;
+  isSquare?: boolean;
   /** Receives at least one file. */
   onPick(files: LocalMedia[]): void;
 }
@@ -35,6 +36,7 @@ export function MediaPicker({
   purpose,
   kinds = MEDIA_KINDS_BY_PURPOSE[purpose],
   maxCount = 1,
+  isSquare,
   onPick,
   onComplete,
 }: MediaPickerProps & { onComplete?: () => void }): ReactElement {
@@ -42,7 +44,7 @@ export function MediaPicker({
   const translateError = useErrorTranslator();
   const adapters = useAdapters();
   const selection = useMutation({
-    mutationFn: (source: MediaSource) => pickMedia(adapters, source, { kinds, maxCount }),
+    mutationFn: (source: MediaSource) => pickMedia(adapters, source, { kinds, maxCount, isSquare }),
     onSuccess({ files, rejections, isTruncated }) {
       if (files.length === 0) {
         return;

@@ -1,16 +1,16 @@
 import type { fr } from "./fr";
 
 export const en: typeof fr = {
-  title: "Profile photo",
   open: "Profile photo, {{name}}",
   hints: {
-    child: "It helps the team recognize the child. Other families never see it.",
-    staff: "The team sees it, and so do the families of the children in this person’s care.",
-    pickupPerson: "It helps recognize the person at pickup. Only the team and the person who sends it see it.",
+    child: "The photo helps the team recognize the child. Other families never see it.",
+    staff: "The team sees the photo, and so do the families of the children in this person’s care.",
+    pickupPerson: "The photo helps recognize the person at pickup. Only the team and the person who sends it see it.",
   },
   pending: "Photo sent. It will appear once the team approves it.",
   remove: "Remove the photo",
   confirmRemoval: "Yes, remove the photo",
+  keep: "Keep the photo",
   crop: {
     hint: "Drag the photo to centre the face.",
     zoom: "Zoom",

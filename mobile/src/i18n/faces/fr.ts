@@ -1,15 +1,15 @@
 export const fr = {
-  title: "Photo de profil",
   open: "Photo de profil, {{name}}",
   hints: {
-    child: "Elle aide l’équipe à reconnaître l’enfant. Les autres familles ne la voient jamais.",
-    staff: "Elle est visible par l’équipe et par les familles des enfants dont cette personne s’occupe.",
+    child: "La photo aide l’équipe à reconnaître l’enfant. Les autres familles ne la voient jamais.",
+    staff: "La photo est visible par l’équipe et par les familles des enfants dont cette personne s’occupe.",
     pickupPerson:
-      "Elle aide à reconnaître la personne au départ. Seules l’équipe et la personne qui l’envoie la voient.",
+      "La photo aide à reconnaître la personne au départ. Seules l’équipe et la personne qui l’envoie la voient.",
   },
   pending: "Photo envoyée. Elle s’affichera quand l’équipe l’aura approuvée.",
   remove: "Retirer la photo",
   confirmRemoval: "Oui, retirer la photo",
+  keep: "Garder la photo",
   crop: {
     hint: "Faites glisser la photo pour centrer le visage.",
     zoom: "Zoom",

@@ -3,7 +3,6 @@ import type { ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { useEndpointMutation } from "../../api/useEndpoint";
 import { useSession } from "../../auth/useSession";
-import { Avatar } from "../../components/Avatar";
 import { Card } from "../../components/Card";
 import { IconTile } from "../../components/Icon";
 import { ListRow } from "../../components/ListRow";
@@ -16,6 +15,7 @@ import { useLanguageOptions } from "../../i18n/useLanguage";
 import { useAppNavigation } from "../../routing/useAppNavigation";
 import { ProfileSection } from "./ProfileSection";
 import { SignOutCard } from "./SignOutCard";
+import { PersonRow } from "../../components/faces/PersonRow";
 
 export function SettingsScreen(): ReactElement {
   const { t } = useTranslation(["accounts", "common", "notifications", "privacy"]);
@@ -29,7 +29,12 @@ export function SettingsScreen(): ReactElement {
     <Screen title={t("settings.title")}>
       <ScrollContent>
         <Card>
-          <ListRow leading={<Avatar personId={user.id} name={user.name} />} title={user.name} subtitle={user.email} />
+          <PersonRow
+            personId={user.id}
+            name={user.name}
+            kind={user.role === "guardian" ? "pickupPerson" : "staff"}
+            subtitle={user.email}
+          />
           <ListRow
             leading={<IconTile name="call" />}
             title={t("common:fields.phone")}

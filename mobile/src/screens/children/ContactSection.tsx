@@ -2,12 +2,11 @@ import { checkPickup, type ChildRecord } from "@nidelle/contracts";
 import type { ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { useSession } from "../../auth/useSession";
-import { Avatar } from "../../components/Avatar";
 import { Badge } from "../../components/Badge";
 import { CallButton } from "../../components/CallButton";
-import { ListRow } from "../../components/ListRow";
 import { RowSection } from "../../components/layout/Section";
 import { useAppNavigation } from "../../routing/useAppNavigation";
+import { PersonRow } from "../../components/faces/PersonRow";
 
 export function ContactSection({ child }: { child: ChildRecord }): ReactElement {
   const { t } = useTranslation("children");
@@ -29,10 +28,11 @@ export function ContactSection({ child }: { child: ChildRecord }): ReactElement 
       action={isManager && { label: t("contacts.add"), onPress: openForm }}
     >
       {child.contacts.map(({ id, name, relation, phone, isEmergencyContact }) => (
-        <ListRow
+        <PersonRow
           key={id}
-          leading={<Avatar personId={id} name={name} />}
-          title={name}
+          personId={id}
+          name={name}
+          kind="pickupPerson"
           subtitle={phone ? `${relation} · ${phone}` : relation}
           trailing={phone && <CallButton name={name} phone={phone} />}
           onPress={isManager ? () => openForm(id) : undefined}
@@ -41,7 +41,7 @@ export function ContactSection({ child }: { child: ChildRecord }): ReactElement 
             <Badge icon="walk-outline" tone="success" label={t("contacts.pickupBadge")} />
           )}
           {isEmergencyContact && <Badge icon="medkit-outline" tone="primary" label={t("contacts.emergencyBadge")} />}
-        </ListRow>
+        </PersonRow>
       ))}
     </RowSection>
   );

@@ -2,13 +2,12 @@ import type { ChildRecord } from "@nidelle/contracts";
 import type { ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { useSession } from "../../auth/useSession";
-import { Avatar } from "../../components/Avatar";
 import { Badge } from "../../components/Badge";
 import { CallButton } from "../../components/CallButton";
-import { ListRow } from "../../components/ListRow";
 import { RowSection } from "../../components/layout/Section";
 import { useAppNavigation } from "../../routing/useAppNavigation";
 import { UserStatusBadge } from "../../components/facility/UserStatusBadge";
+import { PersonRow } from "../../components/faces/PersonRow";
 
 export function GuardianSection({ child }: { child: ChildRecord }): ReactElement {
   const { t } = useTranslation("children");
@@ -29,10 +28,11 @@ export function GuardianSection({ child }: { child: ChildRecord }): ReactElement
       }
     >
       {child.guardianships.map(({ id, userId, name, relation, phone, status, canPickUp }) => (
-        <ListRow
+        <PersonRow
           key={id}
-          leading={<Avatar personId={userId} name={name} />}
-          title={name}
+          personId={userId}
+          name={name}
+          kind="pickupPerson"
           subtitle={phone ? `${relation} · ${phone}` : relation}
           trailing={phone && userId !== user.id && <CallButton name={name} phone={phone} />}
           onPress={
@@ -45,7 +45,7 @@ export function GuardianSection({ child }: { child: ChildRecord }): ReactElement
           {(!canPickUp || restrictedUserIds.includes(userId)) && (
             <Badge icon="hand-left-outline" tone="warning" label={t("guardians.cannotPickUp")} />
           )}
-        </ListRow>
+        </PersonRow>
       ))}
     </RowSection>
   );

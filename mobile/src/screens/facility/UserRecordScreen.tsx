@@ -2,12 +2,10 @@ import { facilityEndpoints, isStaff, type UserRecord } from "@nidelle/contracts"
 import type { ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { useEndpointQuery } from "../../api/useEndpoint";
-import { Avatar } from "../../components/Avatar";
 import { Badge } from "../../components/Badge";
 import { IconButton } from "../../components/Button";
 import { Card } from "../../components/Card";
 import { FactList } from "../../components/FactList";
-import { ListRow } from "../../components/ListRow";
 import { QueryContent } from "../../components/QueryContent";
 import { Screen } from "../../components/layout/Screen";
 import { ScrollContent } from "../../components/layout/ScrollContent";
@@ -20,6 +18,7 @@ import { SubstitutionSection } from "./SubstitutionSection";
 import { useGroupOptions } from "../../components/facility/useGroupOptions";
 import { UserAccessButtons } from "./UserAccessButtons";
 import { UserStatusBadge } from "../../components/facility/UserStatusBadge";
+import { PersonRow } from "../../components/faces/PersonRow";
 
 function UserDetails({ user }: { user: UserRecord }): ReactElement {
   const { t } = useTranslation(["facility", "common", "meals"]);
@@ -29,9 +28,10 @@ function UserDetails({ user }: { user: UserRecord }): ReactElement {
   return (
     <>
       <Card>
-        <ListRow
-          leading={<Avatar personId={user.id} name={user.name} />}
-          title={user.name}
+        <PersonRow
+          personId={user.id}
+          name={user.name}
+          kind={user.role === "guardian" ? "pickupPerson" : "staff"}
           subtitle={t(`common:roles.${user.role}`)}
           trailing={
             <IconButton
@@ -43,7 +43,7 @@ function UserDetails({ user }: { user: UserRecord }): ReactElement {
         >
           <UserStatusBadge status={user.status} />
           {user.canManageMeals && <Badge icon="restaurant" tone="meals" label={t("meals:kitchen.permission")} />}
-        </ListRow>
+        </PersonRow>
       </Card>
       <FactList
         facts={[

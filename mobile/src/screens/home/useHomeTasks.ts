@@ -5,6 +5,7 @@ import { useAttendanceTasks } from "../attendance/useAttendanceTasks";
 import { useCertificationTasks } from "../certifications/useCertificationTasks";
 import { useChildTasks } from "../children/useChildTasks";
 import { useDocumentTasks } from "../documents/useDocumentTasks";
+import { useFaceTasks } from "../faces/useFaceTasks";
 import { useFacilityTasks } from "../facility/useFacilityTasks";
 import { useMealTasks } from "../meals/useMealTasks";
 import { useMedicationTasks } from "../medications/useMedicationTasks";
@@ -26,6 +27,7 @@ export function useHomeTasks(home: Home): HomeTask[] {
     ...useChildTasks(home),
     ...usePaperworkTasks(home),
     ...useAbsenceTasks(home),
+    ...useFaceTasks(),
     ...useDocumentTasks(home),
     ...useReportTasks(home),
     ...useCertificationTasks(home),

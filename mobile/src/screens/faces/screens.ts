@@ -1,0 +1,1 @@
+export { FacePhotoReviewScreen as FacePhotoReview } from "./FacePhotoReviewScreen";
