@@ -5,6 +5,7 @@ export interface GroupBlueprint {
   room: string;
   /** Undefined when the manager leads the group. */
   educatorName?: string;
+  secondEducatorName?: string;
   minAgeInMonths: number;
   /** Children with equal `lastName` and `guardianFirstName` share one guardian. */
   children: [firstName: string, lastName: string, guardianFirstName: string][];
@@ -50,6 +51,7 @@ export const FACILITY_BLUEPRINTS: FacilityBlueprint[] = [
         name: "Poussins",
         room: "Pouponnière",
         educatorName: "Nadia Haddad",
+        secondEducatorName: "Sarah Paquette",
         minAgeInMonths: 9,
         children: [
           ["Émile", "Tremblay", "Sophie"],
@@ -57,6 +59,9 @@ export const FACILITY_BLUEPRINTS: FacilityBlueprint[] = [
           ["Rose", "Gauthier", "Valérie"],
           ["Mateo", "Ramirez", "Lucia"],
           ["Arthur", "Bergeron", "Noémie"],
+          ["Clara", "Poirier", "Ariane"],
+          ["Malik", "Joseph", "Fabiola"],
+          ["Livia", "Nadeau", "Myriam"],
         ],
       },
       {
@@ -74,6 +79,58 @@ export const FACILITY_BLUEPRINTS: FacilityBlueprint[] = [
           ["Zoé", "Simard", "Audrey"],
           ["Henri", "Boucher", "Laurence"],
           ["Maya", "Singh", "Priya"],
+        ],
+      },
+      {
+        name: "Hiboux",
+        room: "Local mauve",
+        educatorName: "Inès Carrier",
+        minAgeInMonths: 48,
+        children: [
+          ["Léo", "Girard", "Isabelle"],
+          ["Lucas", "Gagnon", "Véronique"],
+          ["Amélia", "Cloutier", "Joanie"],
+          ["Youssef", "Mansouri", "Salma"],
+          ["Simone", "Beaulieu", "Gabrielle"],
+          ["William", "Chen", "Mei"],
+          ["Éva", "Lapointe", "Caroline"],
+          ["Samuel", "Pierre", "Nadège"],
+          ["Margot", "Dufresne", "Élise"],
+          ["Victor", "Popescu", "Ioana"],
+        ],
+      },
+      {
+        name: "Castors",
+        room: "Local bleu",
+        educatorName: "Julie Fournier",
+        minAgeInMonths: 48,
+        children: [
+          ["Sofia", "Rossi", "Giulia"],
+          ["Théo", "Hébert", "Roxanne"],
+          ["Anaïs", "Bouchard", "Mélissa"],
+          ["Omar", "Saleh", "Dina"],
+          ["Romane", "Leclerc", "Justine"],
+          ["Xavier", "Martel", "Annie"],
+          ["Aya", "Cherif", "Leïla"],
+          ["Hubert", "Gosselin", "Marianne"],
+          ["Flavie", "Richard", "Sabrina"],
+          ["Kenji", "Tanaka", "Yumi"],
+        ],
+      },
+      {
+        name: "Lucioles",
+        room: "Local rouge",
+        educatorName: "Awa Sow",
+        minAgeInMonths: 19,
+        children: [
+          ["Jules", "Girard", "Isabelle"],
+          ["Mila", "Petrova", "Irina"],
+          ["Éloi", "Thériault", "Maryse"],
+          ["Naomi", "Charles", "Esther"],
+          ["Jeanne", "Arsenault", "Chloé"],
+          ["Gabriel", "Silva", "Ana"],
+          ["Lily", "Walsh", "Hannah"],
+          ["Adèle", "Lemieux", "Virginie"],
         ],
       },
     ],

@@ -1,8 +1,17 @@
 import * as attendanceService from "@nidelle/backend/src/services/attendance/attendanceService";
-import { getWeekday } from "@nidelle/contracts";
+import { buildInstant, getWeekday } from "@nidelle/contracts";
+import sql from "sql-template-tag";
 import { buildPastContext, listOpenDates, type DemoChild, type DemoFacility } from "./demoFacility";
 
 const ABSENCE_INTERVAL_DAYS = 13;
+const RECENT_DATE_COUNT = 2;
+
+interface DemoEvent {
+  child: DemoChild;
+  type: "arrival" | "departure";
+  date: string;
+  time: string;
+}
 
 export function isDemoAbsence(dateIndex: number, childIndex: number): boolean {
   return (dateIndex + childIndex * 5) % ABSENCE_INTERVAL_DAYS === 0;
@@ -22,13 +31,21 @@ async function seedConflict(demo: DemoFacility): Promise<void> {
   }
 }
 
-async function recordEvent(
-  demo: DemoFacility,
-  child: DemoChild,
-  type: "arrival" | "departure",
-  date: string,
-  time: string,
-): Promise<void> {
+function listEvents(demo: DemoFacility, date: string, dateIndex: number): DemoEvent[] {
+  return demo.children.flatMap((child, childIndex): DemoEvent[] => {
+    const dayLength = child.schedule[getWeekday(date)];
+    if (!dayLength || isDemoAbsence(dateIndex, childIndex)) {
+      return [];
+    }
+    const minutes = String((dateIndex * 7 + childIndex * 11) % 60).padStart(2, "0");
+    return [
+      { child, date, type: "arrival", time: `${childIndex % 2 === 0 ? "07" : "08"}:${minutes}` },
+      { child, date, type: "departure", time: `${dayLength === "half" ? "11" : "16"}:${minutes}` },
+    ];
+  });
+}
+
+async function recordEvent(demo: DemoFacility, { child, type, date, time }: DemoEvent): Promise<void> {
   const context = buildPastContext(demo, child.educator, date, time);
   if (context) {
     const at = context.clock.getCurrentTime().toISOString();
@@ -36,16 +53,29 @@ async function recordEvent(
   }
 }
 
+/** One statement replaces thousands of service calls. It is valid only for closed visits, which have no derived row. */
+async function insertClosedVisits({ context: { db, facility } }: DemoFacility, events: DemoEvent[]): Promise<void> {
+  const rows = events.map(({ child, type, date, time }) => ({
+    child_id: child.id,
+    type,
+    date,
+    at: buildInstant(date, time, facility.timezone),
+    group_id: type === "arrival" ? child.groupId : null,
+    pickup_name: type === "departure" ? child.guardian.name : null,
+    by_user_id: child.educator.id,
+  }));
+  await db.executeStatement(sql`
+    INSERT INTO attendance_events
+      (id, facility_id, child_id, type, date, at, received_at, group_id, pickup_name, by_user_id)
+    SELECT gen_random_uuid(), ${facility.id}, child_id, type, date, at, at, group_id, pickup_name, by_user_id
+    FROM json_populate_recordset(NULL::attendance_events, ${JSON.stringify(rows)})`);
+}
+
 export async function seedAttendance(demo: DemoFacility): Promise<void> {
-  for (const [dateIndex, date] of listOpenDates(demo).entries()) {
-    for (const [childIndex, child] of demo.children.entries()) {
-      const dayLength = child.schedule[getWeekday(date)];
-      if (dayLength && !isDemoAbsence(dateIndex, childIndex)) {
-        const minutes = String((dateIndex * 7 + childIndex * 11) % 60).padStart(2, "0");
-        await recordEvent(demo, child, "arrival", date, `${childIndex % 2 === 0 ? "07" : "08"}:${minutes}`);
-        await recordEvent(demo, child, "departure", date, `${dayLength === "half" ? "11" : "16"}:${minutes}`);
-      }
-    }
+  const eventsByDate = listOpenDates(demo).map((date, dateIndex) => listEvents(demo, date, dateIndex));
+  await insertClosedVisits(demo, eventsByDate.slice(0, -RECENT_DATE_COUNT).flat());
+  for (const event of eventsByDate.slice(-RECENT_DATE_COUNT).flat()) {
+    await recordEvent(demo, event);
   }
   await seedConflict(demo);
 }

@@ -40,7 +40,7 @@ async function findOrCreateUser(
 async function createGroup(
   context: ServiceContext,
   blueprint: FacilityBlueprint,
-  { name, room, educatorName, children }: GroupBlueprint,
+  { name, room, educatorName, secondEducatorName, children }: GroupBlueprint,
 ): Promise<DemoGroup> {
   const input = { name, room, capacity: children.length + 1 };
   const [initialGroup] = blueprint.type === "home" ? await groupRepository.listAllGroups(context.db, context) : [];
@@ -48,6 +48,10 @@ async function createGroup(
     ? await groupService.updateGroup(context, initialGroup.id, input)
     : await groupService.createGroup(context, input);
   const educator = educatorName ? await findOrCreateUser(context, blueprint, "educator", educatorName) : context.actor;
+  if (secondEducatorName) {
+    const secondEducator = await findOrCreateUser(context, blueprint, "educator", secondEducatorName);
+    await userService.updateUser(context, secondEducator.id, { groupIds: [group.id] });
+  }
   return { ...group, educator: await userService.updateUser(context, educator.id, { groupIds: [group.id] }) };
 }
 
@@ -61,7 +65,7 @@ async function createContacts(
     childId,
     name: `${childIndex % 2 === 0 ? "Monique" : "Françoise"} ${lastName}`,
     relation: "Grand-mère",
-    phone: `${blueprint.phonePrefix}${60 + childIndex}`,
+    phone: `${blueprint.phonePrefix}${75 + (childIndex % 25)}`,
     isAuthorizedPickup: true,
     isEmergencyContact: true,
   });

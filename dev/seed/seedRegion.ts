@@ -4,6 +4,7 @@ import { createMemoryMailer } from "../server/standIns/mailers";
 import { FACILITY_BLUEPRINTS } from "./blueprints";
 import { seedAttendance } from "./seedAttendance";
 import { seedEnrollments } from "./seedEnrollments";
+import { seedFaces } from "./seedFaces";
 import { seedFacility } from "./seedFacility";
 import { seedNotifications } from "./seedNotifications";
 import { seedMeals } from "./seedMeals";
@@ -24,6 +25,7 @@ import { seedPrivacy } from "./seedPrivacy";
 export async function seedRegion(context: SystemContext): Promise<void> {
   for (const blueprint of FACILITY_BLUEPRINTS.filter(({ region }) => region === context.settings.region)) {
     const demo = await seedFacility(context, blueprint);
+    await seedFaces(demo);
     await seedAbsences(demo);
     await seedAttendance(demo);
     await seedMeals(demo);

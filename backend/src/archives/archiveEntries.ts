@@ -19,6 +19,7 @@ interface ArchiveContent {
 }
 
 const FILE_NUMBER_LENGTH = 4;
+const FACE_ENTRY_NAME = "photo.jpg";
 const JSON_INDENT = 2;
 const EXTENSIONS_BY_CONTENT_TYPE: Record<string, string> = {
   "application/pdf": "pdf",
@@ -55,15 +56,21 @@ export async function* generateEntries(
   const modifiedAt = context.clock.getCurrentTime();
   const child = await childService.getChildRecord(context, childId);
   const logbookDays = await logbookEntryService.listAllDays(context, childId);
+  const faceImage = await faceRepository.findApprovedChildImage(context.db, childId);
+  const fileRecords = files.map((file, index) => {
+    const { id, title, createdAt } = file;
+    return { id, title, createdAt, path: buildEntryName(context, file, index + 1) };
+  });
+  if (faceImage) {
+    const { id, createdAt } = faceImage;
+    fileRecords.push({ id, title: getFullName(child), createdAt, path: FACE_ENTRY_NAME });
+  }
 
   const recordSources = {
     ...listRecordSources(context, childId, conversationIds),
     logbook: logbookDays,
     // Maps the media ids of the other records to entries, and holds the captions that entry names truncate.
-    files: files.map((file, index) => {
-      const { id, title, createdAt } = file;
-      return { id, title, createdAt, path: buildEntryName(context, file, index + 1) };
-    }),
+    files: fileRecords,
   };
 
   for (const [name, records] of Object.entries(recordSources)) {
@@ -78,9 +85,8 @@ export async function* generateEntries(
     yield { name, content: Readable.from(bytes), modifiedAt, shouldCompress: false };
   }
 
-  const faceImage = await faceRepository.findApprovedChildImage(context.db, childId);
   if (faceImage) {
-    yield { name: "photo.jpg", content: Readable.from(faceImage.jpeg), modifiedAt, shouldCompress: false };
+    yield { name: FACE_ENTRY_NAME, content: Readable.from(faceImage.jpeg), modifiedAt, shouldCompress: false };
   }
 
   for (const [index, file] of files.entries()) {

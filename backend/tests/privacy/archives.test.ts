@@ -2,6 +2,7 @@ import { createAbsence } from "@nidelle/dev/testing/absenceFixtures";
 import { createPickupRestriction } from "@nidelle/dev/testing/attendanceFixtures";
 import { createObservation, createPublishedPortrait } from "@nidelle/dev/testing/developmentFixtures";
 import { createSentDocument, signDocument } from "@nidelle/dev/testing/documentFixtures";
+import { uploadFacePhoto } from "@nidelle/dev/testing/faceFixtures";
 import {
   buildTestInstant,
   createAnonymousClient,
@@ -45,6 +46,7 @@ const FILE_NAME_BY_TABLE = {
   child_contacts: "child",
   diet_restrictions: "health",
   enrollments: "child",
+  face_photos: "files",
   guardianships: "child",
   logbook_comments: "logbook",
   logbook_items: "logbook",
@@ -226,6 +228,16 @@ describe("content", () => {
     const entries = await downloadArchive(managerClient, child.id);
 
     expect(Object.keys(entries)).toEqual(expect.arrayContaining(expectedNames));
+  });
+
+  it("holds the child's approved face photo", async () => {
+    const { child, educatorClient, guardianClient } = await createEnrolledChild(server);
+    const { id } = await uploadFacePhoto(educatorClient, child.id);
+
+    const entries = await downloadArchive(guardianClient, child.id);
+
+    expect(listFileNames(entries)).toEqual(["photo.jpg"]);
+    expect(readRecords(entries, "files")).toMatchObject([{ id, path: "photo.jpg" }]);
   });
 
   it("holds a group photo that has every consent", async () => {

@@ -3,6 +3,7 @@ import { createOverrideRequest, createPickupRestriction } from "@nidelle/dev/tes
 import { TEST_DATE } from "@nidelle/dev/testing/constants";
 import { createObservation, createPublishedPortrait } from "@nidelle/dev/testing/developmentFixtures";
 import { createSignedAuthorization, uploadDocument } from "@nidelle/dev/testing/documentFixtures";
+import { uploadFacePhoto } from "@nidelle/dev/testing/faceFixtures";
 import { createAttendanceEvent, createChildContact, getSuccessBody } from "@nidelle/dev/testing/fixtures";
 import { createLogbookComment, createLogbookItem } from "@nidelle/dev/testing/logbookFixtures";
 import { createAllergy, createDietRestriction, createMeal, createMealCheck } from "@nidelle/dev/testing/mealFixtures";
@@ -28,6 +29,7 @@ async function createDailyRecords(server, fixture) {
   await createAttendanceEvent(educatorClient, { childId });
   await createOverrideRequest(fixture);
   await createPickupRestriction(fixture, MARKER);
+  await uploadFacePhoto(educatorClient, childId);
   await createChildContact(managerClient, { childId, name: MARKER });
   await createAbsence(managerClient, { childId, from: "2027-02-02", to: "2027-02-02", kind: "sick", note: MARKER });
   await createDietRestriction(guardianClient, childId);

@@ -112,8 +112,13 @@ export function listImages(
     SELECT id, jpeg FROM face_photos AS photos WHERE id = ANY(${photoIds}::uuid[]) AND ${buildVisibleCondition(scope)}`);
 }
 
-export function findApprovedChildImage(db: DatabaseClient, childId: string): Promise<{ jpeg: Buffer } | null> {
-  return db.queryOptionalRow(sql`SELECT jpeg FROM face_photos WHERE child_id = ${childId} AND is_approved`);
+export function findApprovedChildImage(
+  db: DatabaseClient,
+  childId: string,
+): Promise<{ id: string; createdAt: string; jpeg: Buffer } | null> {
+  return db.queryOptionalRow(
+    sql`SELECT id, created_at, jpeg FROM face_photos WHERE child_id = ${childId} AND is_approved`,
+  );
 }
 
 /** The accessible children who have not left, each with their current or first group. */
