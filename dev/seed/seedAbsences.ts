@@ -1,6 +1,6 @@
 import * as absenceService from "@nidelle/backend/src/services/absences/absenceService";
 import * as closureService from "@nidelle/backend/src/services/absences/closureService";
-import { markNotificationsRead } from "@nidelle/backend/src/services/notifications/notificationService";
+import { endNotifications } from "@nidelle/backend/src/services/notifications/notificationService";
 import { addDays, getWeekday, getWeekStart } from "@nidelle/contracts";
 import { buildPastContext, listOpenDates, type DemoFacility } from "./demoFacility";
 import { isDemoAbsence } from "./seedAttendance";
@@ -21,7 +21,7 @@ async function seedSickDays(demo: DemoFacility): Promise<void> {
           kind: "sick",
           note: "",
         });
-        await markNotificationsRead({ ...context, actor: child.guardian }, `absence:${id}`);
+        await endNotifications(context, `absence:${id}`, "handled");
       }
     }
   }

@@ -21,7 +21,7 @@ import { selectInstanceNotifications } from "../operations/realtimeRepository";
 import { buildAuditInsertion, type NewAuditEvent } from "../privacy/auditRepository";
 import { buildSignedSheetCondition } from "../reports/attendanceSheetRepository";
 import type { ChildDayKey, StoredEvent } from "./attendanceRepository";
-import { buildRequestCancellation } from "./overrideRequestRepository";
+import { buildPendingRequestCondition, buildRequestCancellation } from "./overrideRequestRepository";
 import { EVENT_SUMMARY_FIELDS, PICKUP_RULES_JSON } from "./rosterRepository";
 
 const SQLSTATE_UNIQUE_VIOLATION = "23505";
@@ -48,6 +48,8 @@ export interface ChildDayState extends ChildDayKey {
   requestedGroupId: string | null;
   pickupRules: PickupRules | null;
   hasMissingChildAlert: boolean;
+  /** A request is pending. False unless `WriteTarget.hasPickup` is true. */
+  hasOverrideRequest: boolean;
   /** False in a live request. */
   isInSignedPeriod: boolean;
 }
@@ -99,6 +101,7 @@ export function getWriteState(
         'requestedGroupId', (${groupId ? requestedGroup : sql`NULL`}),
         'pickupRules', ${hasPickup ? PICKUP_RULES_JSON : sql`NULL`},
         'hasMissingChildAlert', EXISTS (SELECT FROM missing_child_alerts WHERE child_id = children.id AND date = ${date}),
+        'hasOverrideRequest', ${hasPickup ? buildPendingRequestCondition({ childId, date }) : sql`false`},
         'isInSignedPeriod', ${scope.replay ? buildSignedSheetCondition(childId, date) : sql`false`})
       FROM children WHERE id = ${childId} AND id IN (${selectAccessibleChildIds(scope)})
     ) AS child_day`);

@@ -48,6 +48,10 @@ export function buildRequestCancellation({ childId, date }: ChildDayKey, conditi
     WHERE child_id = ${childId} AND date = ${date} AND status = 'pending' AND ${condition}`;
 }
 
+export function buildPendingRequestCondition({ childId, date }: ChildDayKey): Sql {
+  return sql`EXISTS (SELECT FROM override_requests WHERE child_id = ${childId} AND date = ${date} AND status = 'pending')`;
+}
+
 export function cancelPendingRequest(db: DatabaseClient, dayKey: ChildDayKey): Promise<void> {
   return db.executeStatement(buildRequestCancellation(dayKey));
 }

@@ -109,3 +109,13 @@ export async function markThreadRead(db: DatabaseClient, thread: MarkLogbookThre
     WHERE is_unread AND ${buildThreadCondition(thread)}
       AND coalesce(edited_at, created_at) <= ${thread.readUntil ?? "infinity"}`);
 }
+
+export function getThreadState(
+  db: DatabaseClient,
+  thread: LogbookThreadKey,
+): Promise<{ hasUnreadComment: boolean; isLastCommentByStaff: boolean }> {
+  return db.queryRow(sql`
+    SELECT bool_or(is_unread) IS TRUE AS has_unread_comment,
+      (array_agg(author_id <> guardian_id ORDER BY sequence_number DESC))[1] IS TRUE AS is_last_comment_by_staff
+    FROM logbook_comments WHERE ${buildThreadCondition(thread)}`);
+}

@@ -35,6 +35,14 @@ export async function listAlertedChildIds(db: DatabaseClient, facilityId: string
   return rows.map((row) => row.childId);
 }
 
+/** Lists the alerted children whose family staff have not marked as reached. */
+export async function listUnresolvedChildIds(db: DatabaseClient, facilityId: string, date: string): Promise<string[]> {
+  const rows = await db.queryRows<{ childId: string }>(sql`
+    SELECT child_id FROM missing_child_alerts
+    WHERE facility_id = ${facilityId} AND date = ${date} AND resolved_at IS NULL`);
+  return rows.map((row) => row.childId);
+}
+
 export function findAlertState(
   db: DatabaseClient,
   { childId, date }: ChildDayKey,

@@ -2,6 +2,7 @@ import type { AppNotification, Language, NotificationText } from "@nidelle/contr
 import sql, { type Sql } from "sql-template-tag";
 import type { DatabaseClient } from "../../db/databaseClient";
 import { selectChildAccess } from "../children/accessRepository";
+import { buildUnnest, buildUuidArray } from "../../db/unnest";
 
 export interface NotificationRow extends Omit<AppNotification, "pushText"> {
   facilityId: string;
@@ -12,18 +13,21 @@ export interface NotificationRow extends Omit<AppNotification, "pushText"> {
   isPushEnabled: boolean;
 }
 
-interface RecipientFilter {
+/** A user of the facility matches by id or by role. */
+export interface UserFilter {
   facilityId: string;
-  /** A user matches by id or by role. */
   userIds: readonly string[];
   roles: readonly string[];
-  childId: string | undefined;
-  today: string;
 }
 
-interface NewNotifications extends NotificationText, Pick<AppNotification, "category" | "target" | "isUrgent"> {
+export interface Recipient {
+  id: string;
+  language: Language;
+}
+
+export interface NewNotifications extends Pick<AppNotification, "category" | "target" | "isUrgent"> {
   facilityId: string;
-  userIds: string[];
+  rows: (NotificationReference & NotificationText)[];
   childId: string | null;
   isSensitive: boolean;
   deduplicationKey: string | null;
@@ -54,8 +58,8 @@ export function findNotification(db: DatabaseClient, notificationId: string): Pr
 
 export function listRecipients(
   db: DatabaseClient,
-  { facilityId, userIds, roles, childId, today }: RecipientFilter,
-): Promise<{ id: string; language: Language }[]> {
+  { facilityId, userIds, roles, childId, today }: UserFilter & { childId: string | undefined; today: string },
+): Promise<Recipient[]> {
   const accessCondition = childId
     ? sql`id IN (SELECT user_id FROM (${selectChildAccess(today)}) AS access WHERE child_id = ${childId})`
     : sql`true`;
@@ -67,51 +71,67 @@ export function listRecipients(
 }
 
 /** Returns the inserted rows. A user who already has `deduplicationKey` gets none. */
-export function insertNotifications(db: DatabaseClient, values: NewNotifications): Promise<NotificationReference[]> {
-  return db.queryRows(sql`
+export function buildNotificationInsertion(values: NewNotifications, condition: Sql = sql`true`): Sql {
+  return sql`
     INSERT INTO notifications (
-      facility_id, user_id, child_id, category, title, body, target, is_urgent, is_sensitive,
+      id, user_id, title, body, facility_id, child_id, category, target, is_urgent, is_sensitive,
       deduplication_key, collapse_key, created_at)
-    SELECT ${values.facilityId}, user_id, ${values.childId}, ${values.category}, ${values.title}, ${values.body},
-      ${JSON.stringify(values.target)}, ${values.isUrgent}, ${values.isSensitive},
-      ${values.deduplicationKey}, ${values.collapseKey}, ${values.createdAt}
-    FROM unnest(${values.userIds}::uuid[]) AS user_id
+    SELECT *, ${values.facilityId}, ${values.childId}, ${values.category}, ${JSON.stringify(values.target)},
+      ${values.isUrgent}, ${values.isSensitive}, ${values.deduplicationKey}, ${values.collapseKey}, ${values.createdAt}
+    FROM ${buildUnnest(values.rows, { id: "uuid", userId: "uuid", title: "text", body: "text" })}
+    WHERE ${condition}
     ON CONFLICT (user_id, deduplication_key) DO NOTHING
-    RETURNING id, user_id`);
+    RETURNING id, user_id`;
 }
 
-/** Removes each user's earlier notifications that share a collapse key with one of `notificationIds`. */
-export async function removeCollapsedNotifications(db: DatabaseClient, notificationIds: string[]): Promise<void> {
-  await db.executeStatement(sql`
-    UPDATE notifications AS earlier SET removed_at = latest.created_at
-    FROM notifications AS latest
-    WHERE latest.id = ANY(${notificationIds}) AND earlier.facility_id = latest.facility_id
-      AND earlier.collapse_key = latest.collapse_key AND earlier.user_id = latest.user_id
-      AND earlier.sequence < latest.sequence AND earlier.removed_at IS NULL`);
+export function insertNotifications(db: DatabaseClient, values: NewNotifications): Promise<NotificationReference[]> {
+  return db.queryRows(buildNotificationInsertion(values));
+}
+
+type Replacement = Pick<NewNotifications, "facilityId" | "collapseKey" | "createdAt"> & {
+  rows: NotificationReference[];
+};
+
+/** Removes the other notifications with `collapseKey` of each user in `rows`. */
+export function buildCollapseRemoval(
+  { facilityId, collapseKey, createdAt, rows }: Replacement,
+  condition: Sql = sql`true`,
+): Sql {
+  return sql`
+    UPDATE notifications SET removed_at = ${createdAt}
+    WHERE facility_id = ${facilityId} AND collapse_key = ${collapseKey} AND removed_at IS NULL
+      AND user_id = ANY(${buildUuidArray(rows.map((row) => row.userId))})
+      AND id <> ALL(${buildUuidArray(rows.map((row) => row.id))}) AND ${condition}`;
+}
+
+export function removeCollapsedNotifications(db: DatabaseClient, replacement: Replacement): Promise<void> {
+  return db.executeStatement(buildCollapseRemoval(replacement));
+}
+
+function buildCauseCondition(collapseKey: string, { facilityId, userIds, roles }: UserFilter): Sql {
+  return sql`facility_id = ${facilityId} AND collapse_key = ${collapseKey}
+    AND (user_id = ANY(${userIds}) OR (SELECT role FROM users WHERE users.id = user_id) = ANY(${roles}))`;
 }
 
 export function markNotificationsRead(
   db: DatabaseClient,
-  user: { id: string; facilityId: string },
   collapseKey: string,
+  filter: UserFilter,
   readAt: Date,
 ): Promise<NotificationReference[]> {
   return db.queryRows(sql`
     UPDATE notifications SET read_at = ${readAt}
-    WHERE facility_id = ${user.facilityId} AND collapse_key = ${collapseKey} AND user_id = ${user.id}
-      AND read_at IS NULL AND removed_at IS NULL
+    WHERE ${buildCauseCondition(collapseKey, filter)} AND read_at IS NULL AND removed_at IS NULL
     RETURNING id, user_id`);
 }
 
 export function deleteNotifications(
   db: DatabaseClient,
-  { facilityId, collapseKey, userIds }: { facilityId: string; collapseKey: string; userIds?: readonly string[] },
+  collapseKey: string,
+  filter: UserFilter,
 ): Promise<NotificationReference[]> {
   return db.queryRows(sql`
-    DELETE FROM notifications
-    WHERE facility_id = ${facilityId} AND collapse_key = ${collapseKey}
-      AND ${userIds ? sql`user_id = ANY(${userIds})` : sql`true`}
-    RETURNING id, user_id`);
+    DELETE FROM notifications WHERE ${buildCauseCondition(collapseKey, filter)} RETURNING id, user_id`);
 }
 
 export async function deleteNotificationsBefore(db: DatabaseClient, cutoffTime: Date): Promise<void> {

@@ -80,8 +80,12 @@ export async function replaceToken(
     UPDATE child_archives SET token_hash = ${tokenHash}, token_expires_at = ${expiresAt} WHERE id = ${archiveId}`);
 }
 
-function deleteMatchingArchives(db: DatabaseClient, condition: Sql): Promise<StorageKeys[]> {
-  return db.queryRows(sql`DELETE FROM child_archives WHERE ${condition} RETURNING storage_key, NULL AS thumbnail_key`);
+type DeletedArchive = StorageKeys & Pick<NewArchive, "facilityId" | "childId" | "userId">;
+
+function deleteMatchingArchives(db: DatabaseClient, condition: Sql): Promise<DeletedArchive[]> {
+  return db.queryRows(sql`
+    DELETE FROM child_archives WHERE ${condition}
+    RETURNING facility_id, child_id, user_id, storage_key, NULL AS thumbnail_key`);
 }
 
 export function deleteOwnArchive(db: DatabaseClient, userId: string, childId: string): Promise<StorageKeys[]> {
@@ -97,6 +101,6 @@ export function deleteChildArchives(db: DatabaseClient, childId: string, mediaId
   return deleteMatchingArchives(db, sql`child_id = ${childId} OR media_ids && ${mediaIds}::uuid[]`);
 }
 
-export function deleteExpiredArchives(db: DatabaseClient, currentTime: Date): Promise<StorageKeys[]> {
+export function deleteExpiredArchives(db: DatabaseClient, currentTime: Date): Promise<DeletedArchive[]> {
   return deleteMatchingArchives(db, sql`expires_at <= ${currentTime}`);
 }

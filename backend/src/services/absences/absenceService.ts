@@ -19,9 +19,10 @@ import { buildAbsenceText, type AbsenceChange } from "../../locales/absences/abs
 import { lockChildForWrite, lockChildrenForWrite, lockRecordForWrite } from "../../policies/childPolicy";
 import * as absenceRepository from "../../repositories/absences/absenceRepository";
 import { recordAuditEvent } from "../privacy/auditService";
-import { sendNotification } from "../notifications/notificationService";
+import { endNotifications, sendNotification } from "../notifications/notificationService";
 import { publishResourceChange } from "../operations/realtimeService";
 import type { ServiceContext } from "../serviceContext";
+import { endAnsweredAlertNotifications } from "../notifications/missingChildService";
 
 /** A note can describe the child's other household, so a guardian reads only their own. */
 function redactAbsence({ actor }: ServiceContext, absence: Absence): Absence {
@@ -54,13 +55,16 @@ async function recordAbsenceChange(context: ServiceContext, change: AbsenceChang
   const { id, childId, from, to } = absence;
   await recordAuditEvent(context, { action: `absence.${change}`, childId, recordId: id, details: { from, to } });
   await publishResourceChange(context, { resource: "absences", childId });
+  const collapseKey = `absence:${id}`;
+  await endNotifications(context, collapseKey, "handled", isStaff(context.actor) ? "managers" : [context.actor.id]);
+  await endAnsweredAlertNotifications(context, { childId, date: context.today });
   await sendNotification(context, {
     recipients: isStaff(context.actor) ? "guardians" : "managers",
     childId,
     category: "absences",
     buildText: (locale) => buildAbsenceText(locale, change, absence),
     target: { screen: "AbsenceDetail", params: { absenceId: id } },
-    collapseKey: `absence:${id}`,
+    collapseKey,
   });
 }
 

@@ -33,6 +33,7 @@ import {
 import { runInTransaction, type ServiceContext } from "../serviceContext";
 import { openConflict, withdrawConflicts } from "./attendanceConflictService";
 import { findUnconfirmedArrivalId, includesConflict, listDerivedConflicts } from "./derivedConflicts";
+import { endOverrideNotifications } from "./overrideNotificationService";
 
 /** Later attempts lock the child before the read, so that concurrent writes cannot starve a request. */
 const MAX_OPTIMISTIC_ATTEMPT_COUNT = 2;
@@ -125,6 +126,9 @@ function listFollowUps({ state, decision, nextEvents, nextDay }: DayChange, even
   }
   if (state.hasMissingChildAlert) {
     followUps.push((context) => missingChildService.handleAttendanceChange(context, event));
+  }
+  if (state.hasOverrideRequest && !nextDay.isPresent) {
+    followUps.push((context) => endOverrideNotifications(context, state));
   }
   const previousGroupId = previousDay.locationGroupId;
   const groupId = nextDay.locationGroupId;

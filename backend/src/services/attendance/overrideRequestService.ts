@@ -24,6 +24,7 @@ import { recordAuditEvent } from "../privacy/auditService";
 import { sendNotification } from "../notifications/notificationService";
 import { publishResourceChange } from "../operations/realtimeService";
 import type { ServiceContext } from "../serviceContext";
+import { endOverrideNotifications, getOverrideRequestKey } from "./overrideNotificationService";
 
 async function recordRequestChange(context: ServiceContext, request: OverrideRequest): Promise<void> {
   const { id: recordId, childId, status } = request;
@@ -88,7 +89,7 @@ export async function createRequest(
     category: "attendance",
     buildText: (locale) => buildOverrideRequestText(locale, request),
     target: { screen: "OverrideRequest", params: { requestId: request.id } },
-    collapseKey: `override-request:${childId}:${date}`,
+    collapseKey: getOverrideRequestKey(request),
     isUrgent: true,
     isSensitive: true,
   });
@@ -119,6 +120,7 @@ export async function closeRequest(
 
   const request = { ...currentRequest, status: input.status };
   await overrideRequestRepository.updateStatus(context.db, requestId, input.status);
+  await endOverrideNotifications(context, request);
   await recordRequestChange(context, request);
   if (input.status === "approved") {
     const at = request.at ?? (await getApprovalTime(context, childId));

@@ -16,7 +16,7 @@ import * as certificationRepository from "../../repositories/certifications/cert
 import * as userRepository from "../../repositories/facility/userRepository";
 import { recordAuditEvent } from "../privacy/auditService";
 import * as documentService from "../documents/documentService";
-import { deleteNotifications, sendNotification } from "../notifications/notificationService";
+import { endNotifications, sendNotification } from "../notifications/notificationService";
 import { publishResourceChange } from "../operations/realtimeService";
 import { runInTransaction, type FacilityContext, type ServiceContext } from "../serviceContext";
 
@@ -112,7 +112,7 @@ async function linkRenewal(context: ServiceContext, certificationId: string, ren
     );
   }
   await certificationRepository.setRenewal(context.db, id, renewal.id);
-  await deleteNotifications(context, getReminderKey(id));
+  await endNotifications(context, getReminderKey(id), "withdrawn");
 }
 
 async function recordCertificationChange(
@@ -170,6 +170,6 @@ export async function deleteCertification(context: ServiceContext, certification
   const certification = await lockCertification(context, certificationId);
   await replaceCertificate(context, certification, null);
   await certificationRepository.deleteCertification(context.db, certification);
-  await deleteNotifications(context, getReminderKey(certificationId));
+  await endNotifications(context, getReminderKey(certificationId), "withdrawn");
   await recordCertificationChange(context, "certification.deleted", certification);
 }

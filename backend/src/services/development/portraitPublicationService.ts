@@ -11,7 +11,7 @@ import { lockRecordForWrite } from "../../policies/childPolicy";
 import * as childRepository from "../../repositories/children/childRepository";
 import * as portraitRepository from "../../repositories/development/portraitRepository";
 import { closeDocument, createDocument } from "../documents/documentService";
-import { deleteNotifications, sendNotification } from "../notifications/notificationService";
+import { endNotifications, sendNotification } from "../notifications/notificationService";
 import { getPortrait, lockDraft, recordPortraitChange } from "./portraitService";
 import type { ServiceContext } from "../serviceContext";
 import { requestSignatures } from "../documents/signatureRequestService";
@@ -80,7 +80,7 @@ export async function withdrawPortrait(context: ServiceContext, portraitId: stri
   }
   await portraitRepository.updatePublication(context.db, portraitId, null);
   await closeDocument(context, portrait.documentId, "archived");
-  await deleteNotifications(context, buildCollapseKey(portrait));
+  await endNotifications(context, buildCollapseKey(portrait), "withdrawn");
   await recordPortraitChange(context, "portrait.withdrawn", portrait);
   return getPortrait(context, portraitId);
 }

@@ -3,7 +3,7 @@
 import type { Document, SendDocumentInput, UpdateDocumentInput, UploadDocumentInput } from "@nidelle/contracts";
 import { assertCurrentVersion, DomainError } from "../../domainError";
 import { assertDocumentOpen, assertDocumentPermission, authorizeUpload } from "../../policies/documentPolicy";
-import { lockDocument, lockDocumentForWrite, sendDocumentNotification } from "./documentChangeService";
+import { getUploadKey, lockDocument, lockDocumentForWrite, sendDocumentNotification } from "./documentChangeService";
 import { getDocument } from "./documentReadService";
 import * as documentService from "./documentService";
 import type { ServiceContext } from "../serviceContext";
@@ -23,6 +23,7 @@ export async function uploadDocument(
   if (context.actor.role !== "manager") {
     await sendDocumentNotification(context, "uploaded", await lockDocument(context, documentId), {
       recipients: "managers",
+      collapseKey: getUploadKey(documentId),
     });
   }
   return getDocument(context, documentId);

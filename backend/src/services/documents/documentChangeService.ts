@@ -47,6 +47,10 @@ export function getSignatureRequestKey(documentId: string): string {
   return `signature-request:${documentId}`;
 }
 
+export function getUploadKey(documentId: string): string {
+  return `document-upload:${documentId}`;
+}
+
 export async function sendDocumentNotification(
   context: ServiceContext,
   event: DocumentEvent,

@@ -5,10 +5,10 @@ import * as documentRepository from "../../repositories/documents/documentReposi
 import type { LockedDocument, NewDocument } from "../../repositories/documents/documentRepository";
 import * as signerRepository from "../../repositories/documents/documentSignerRepository";
 import * as versionRepository from "../../repositories/documents/documentVersionRepository";
-import { getSignatureRequestKey, lockDocument, recordDocumentChange } from "./documentChangeService";
+import { getSignatureRequestKey, getUploadKey, lockDocument, recordDocumentChange } from "./documentChangeService";
 import { createVersionFile, type DocumentFile } from "./documentFileService";
 import { deleteMedia } from "../media/mediaService";
-import { deleteNotifications } from "../notifications/notificationService";
+import { endNotifications } from "../notifications/notificationService";
 import type { ServiceContext } from "../serviceContext";
 import { requestSignatures, type SignatureRequest } from "./signatureRequestService";
 
@@ -108,7 +108,8 @@ export async function closeDocument(
   const at = context.clock.getCurrentTime();
   const changesByState = { archived: { archivedAt: at }, outdated: { outdatedAt: at }, revoked: { revokedAt: at } };
   await documentRepository.updateDocument(context.db, documentId, changesByState[state]);
-  await deleteNotifications(context, getSignatureRequestKey(document.id));
+  await endNotifications(context, getSignatureRequestKey(document.id), "withdrawn");
+  await endNotifications(context, getUploadKey(document.id), "handled");
   await recordDocumentChange(context, `document.${state}`, document);
 }
 

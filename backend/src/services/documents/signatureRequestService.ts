@@ -11,7 +11,7 @@ import {
   recordDocumentChange,
   sendDocumentNotification,
 } from "./documentChangeService";
-import { deleteNotifications } from "../notifications/notificationService";
+import { endNotifications } from "../notifications/notificationService";
 import type { ServiceContext } from "../serviceContext";
 
 export interface SignatureRequest {
@@ -66,7 +66,7 @@ export async function requestSignatures(
   const recipients = await signerRepository.insertSigners(db, document, signerIds, clock.getCurrentTime());
   await documentRepository.refreshDocumentStatus(db, documentId);
 
-  await deleteNotifications(context, getSignatureRequestKey(document.id), removedUserIds);
+  await endNotifications(context, getSignatureRequestKey(document.id), "withdrawn", removedUserIds);
   if (!request.isSilent) {
     await notifySigners(context, "requested", document, recipients);
   }

@@ -17,7 +17,7 @@ import {
 } from "./documentChangeService";
 import { createSignatureImage, replaceSignedPdf } from "./documentFileService";
 import { getDocument } from "./documentReadService";
-import { markNotificationsRead } from "../notifications/notificationService";
+import { endNotifications } from "../notifications/notificationService";
 import type { ServiceContext } from "../serviceContext";
 
 /** Throws unless `version` is the current version and the actor is one of its signers. */
@@ -81,7 +81,7 @@ export async function signDocument(
   await documentRepository.refreshDocumentStatus(db, documentId);
   await replaceSignedPdf(context, lockedDocument);
 
-  await markNotificationsRead(context, getSignatureRequestKey(document.id));
+  await endNotifications(context, getSignatureRequestKey(document.id), "handled", [context.actor.id]);
   await recordDocumentChange(context, "document.signed", lockedDocument);
   await rules?.recordResponse?.(context, documentId, "signed");
   return getDocument(context, documentId);
@@ -105,7 +105,7 @@ export async function declineDocument(
   const rules = context.signingRulesByKind[document.kind];
   const recipients = rules?.declineRecipients ?? "managers";
   await sendDocumentNotification(context, "declined", lockedDocument, { recipients });
-  await markNotificationsRead(context, getSignatureRequestKey(document.id));
+  await endNotifications(context, getSignatureRequestKey(document.id), "handled", [context.actor.id]);
   await recordDocumentChange(context, "document.declined", lockedDocument);
   await rules?.recordResponse?.(context, documentId, "refused");
   return getDocument(context, documentId);

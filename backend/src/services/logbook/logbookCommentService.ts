@@ -14,7 +14,11 @@ import { lockChildForWrite, lockRecordForWrite } from "../../policies/childPolic
 import * as accessRepository from "../../repositories/children/accessRepository";
 import * as logbookCommentRepository from "../../repositories/logbook/logbookCommentRepository";
 import { recordAuditEvent } from "../privacy/auditService";
-import { notifyCommentCreated } from "./logbookNotificationService";
+import {
+  endThreadNotifications,
+  notifyCommentCreated,
+  withdrawCommentNotifications,
+} from "./logbookNotificationService";
 import { publishResourceChange, publishUserResourceChange } from "../operations/realtimeService";
 import type { ServiceContext } from "../serviceContext";
 
@@ -89,6 +93,7 @@ export async function createComment(
     await logbookCommentRepository.markThreadRead(context.db, newComment);
   }
   await recordCommentChange(context, "logbook_comment.created", comment);
+  await endThreadNotifications(context, comment);
   await notifyCommentCreated(context, comment);
   return comment;
 }
@@ -113,10 +118,12 @@ export async function deleteComment(context: ServiceContext, commentId: string):
   const comment = await lockRecordForWrite(context, commentId, getOwnComment);
   await logbookCommentRepository.deleteComment(context.db, commentId);
   await recordCommentChange(context, "logbook_comment.deleted", comment);
+  await withdrawCommentNotifications(context, comment);
 }
 
 export async function markThreadRead(context: ServiceContext, thread: MarkLogbookThreadReadInput): Promise<void> {
   await lockChildForWrite(context, thread.childId);
   await logbookCommentRepository.markThreadRead(context.db, thread);
+  await endThreadNotifications(context, thread);
   await publishThreadChange(context, thread);
 }

@@ -1,9 +1,10 @@
-import type { LogbookComment } from "@nidelle/contracts";
+import { isStaff, type LogbookComment, type LogbookThreadKey } from "@nidelle/contracts";
 import { buildCommentText, buildLogbookStartedText } from "../../locales/logbook/logbookNotifications";
 import * as accessRepository from "../../repositories/children/accessRepository";
 import * as childRepository from "../../repositories/children/childRepository";
-import { sendNotification, type NotificationRequest } from "../notifications/notificationService";
+import { endNotifications, sendNotification, type NotificationRequest } from "../notifications/notificationService";
 import type { ServiceContext } from "../serviceContext";
+import * as logbookCommentRepository from "../../repositories/logbook/logbookCommentRepository";
 
 /** Each guardian receives at most one of these notifications per child per day. */
 export async function notifyLogbookStarted(context: ServiceContext, childId: string): Promise<void> {
@@ -18,6 +19,10 @@ export async function notifyLogbookStarted(context: ServiceContext, childId: str
   });
 }
 
+function getThreadKey({ childId, date, guardianId }: LogbookThreadKey): string {
+  return `logbook-thread:${childId}:${date}:${guardianId}`.toLowerCase();
+}
+
 async function getCommentRecipients(
   context: ServiceContext,
   { childId, guardianId, authorId }: LogbookComment,
@@ -30,7 +35,7 @@ async function getCommentRecipients(
 }
 
 export async function notifyCommentCreated(context: ServiceContext, comment: LogbookComment): Promise<void> {
-  const { childId, date, guardianId } = comment;
+  const { childId, date } = comment;
   const childName = await childRepository.getChildFirstName(context.db, childId);
   await sendNotification(context, {
     recipients: await getCommentRecipients(context, comment),
@@ -38,6 +43,24 @@ export async function notifyCommentCreated(context: ServiceContext, comment: Log
     category: "logbook",
     buildText: (locale) => buildCommentText(locale, childName, comment),
     target: { screen: "ChildLogbook", params: { childId, date } },
-    collapseKey: `logbook-thread:${childId}:${date}:${guardianId}`,
+    collapseKey: getThreadKey(comment),
   });
+}
+
+/** Ends the notifications of the actor's side of a thread that the actor has answered or read. Staff are one side. */
+export async function endThreadNotifications(context: ServiceContext, thread: LogbookThreadKey): Promise<void> {
+  if (!isStaff(context.actor)) {
+    await endNotifications(context, getThreadKey(thread), "handled", "guardians");
+  } else if (!(await logbookCommentRepository.getThreadState(context.db, thread)).hasUnreadComment) {
+    await endNotifications(context, getThreadKey(thread), "handled", "staff");
+  }
+}
+
+/** The notification remains while it also stands for another comment. */
+export async function withdrawCommentNotifications(context: ServiceContext, comment: LogbookComment): Promise<void> {
+  const { hasUnreadComment, isLastCommentByStaff } = await logbookCommentRepository.getThreadState(context.db, comment);
+  const isByGuardian = comment.authorId === comment.guardianId;
+  if (!(isByGuardian ? hasUnreadComment : isLastCommentByStaff)) {
+    await endNotifications(context, getThreadKey(comment), "withdrawn", isByGuardian ? "staff" : "guardians");
+  }
 }

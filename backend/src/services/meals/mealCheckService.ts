@@ -24,6 +24,7 @@ import { publishResourceChange } from "../operations/realtimeService";
 import { recordAuditEvent } from "../privacy/auditService";
 import type { ServiceContext } from "../serviceContext";
 import { needsRoomConfirmation } from "./roomChangeService";
+import { endRecheckNotifications } from "./plateNotificationService";
 
 /** The current state of what a check is about. */
 interface LockedPlate {
@@ -169,6 +170,9 @@ export async function createMealCheck(
   }
   if (check.voidReason && check.voidReason !== "duplicate" && !plate.meal.isArchived) {
     await reportStaleCheck(context, check, plate.meal);
+  }
+  if (!check.voidReason) {
+    await endRecheckNotifications(context, check);
   }
   await recordCheckChange(context, "meal_check.created", check);
   return check;

@@ -21,6 +21,7 @@ import { groupItems } from "../../utils/arrays";
 import { sendNotification } from "../notifications/notificationService";
 import { publishResourceChange } from "../operations/realtimeService";
 import type { FacilityContext, ServiceContext } from "../serviceContext";
+import { getPlateRecheckKey } from "./plateNotificationService";
 
 export const MEAL_DURATION_MS = 60 * MINUTE_MS;
 
@@ -92,12 +93,15 @@ async function voidAffectedChecks(context: ServiceContext, edit: MealEdit, check
     return;
   }
   for (const { profile, check } of affectedPlates) {
-    const buildText = isMealOver(context, meal, check) ? buildLateAllergenText : buildMealRecheckText;
+    const isOver = isMealOver(context, meal, check);
+    const buildText = isOver ? buildLateAllergenText : buildMealRecheckText;
     await sendNotification(context, {
       recipients: "staff",
       childId: profile.id,
       category: "health",
       isUrgent: meal.date === today,
+      // No later check ends the warning about a meal that the child has eaten.
+      collapseKey: isOver ? undefined : getPlateRecheckKey(meal.id, profile.id),
       buildText: (locale) => buildText(locale, getFullName(profile), meal),
       target: { screen: "MealService", params: { mealId: meal.id } },
     });

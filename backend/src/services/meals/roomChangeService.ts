@@ -19,6 +19,7 @@ import { sendNotification } from "../notifications/notificationService";
 import { publishResourceChange } from "../operations/realtimeService";
 import type { FacilityContext } from "../serviceContext";
 import { isMealOver, MEAL_DURATION_MS } from "./mealEditService";
+import { getPlateRecheckKey } from "./plateNotificationService";
 
 interface RoomChange {
   childId: string;
@@ -67,7 +68,7 @@ export async function handleRoomChange(context: FacilityContext, change: RoomCha
         childId,
         category: "health",
         isUrgent: true,
-        collapseKey: `plateRoom:${meal.id}:${childId}`,
+        collapseKey: getPlateRecheckKey(meal.id, childId),
         buildText: (locale) => buildRoomChangeText(locale, getFullName(profile), room),
         target: { screen: "MealService", params: { mealId: meal.id } },
       });

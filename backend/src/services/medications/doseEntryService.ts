@@ -12,7 +12,7 @@ import { buildDoseText } from "../../locales/medications/medicationNotifications
 import * as doseRepository from "../../repositories/medications/medicationDoseRepository";
 import type { NewDose } from "../../repositories/medications/medicationDoseRepository";
 import * as medicationRepository from "../../repositories/medications/medicationRepository";
-import { deleteNotifications } from "../notifications/notificationService";
+import { endNotifications } from "../notifications/notificationService";
 import { publishResourceChange } from "../operations/realtimeService";
 import { recordAuditEvent } from "../privacy/auditService";
 import type { FacilityContext, ServiceContext } from "../serviceContext";
@@ -64,7 +64,7 @@ export async function deleteUnexplainedDoses(
   instants: string[],
 ): Promise<void> {
   for (const { id } of await doseRepository.deleteUnexplainedDoses(context.db, medicationId, instants)) {
-    await deleteNotifications(context, getMissedDoseKey(id));
+    await endNotifications(context, getMissedDoseKey(id), "withdrawn");
   }
 }
 

@@ -15,7 +15,7 @@ import {
 } from "../../locales/medications/illnessNotifications";
 import { lockChildForWrite, lockRecordForWrite } from "../../policies/childPolicy";
 import * as reportRepository from "../../repositories/medications/illnessReportRepository";
-import { deleteNotifications, sendNotification, type NotificationRequest } from "../notifications/notificationService";
+import { endNotifications, sendNotification, type NotificationRequest } from "../notifications/notificationService";
 import { publishResourceChange } from "../operations/realtimeService";
 import { recordAuditEvent } from "../privacy/auditService";
 import { runInTransaction, type FacilityContext, type ServiceContext } from "../serviceContext";
@@ -89,7 +89,7 @@ export async function createReport(context: ServiceContext, input: CreateIllness
     throw new DomainError("VALIDATION_FAILED", `id=${id} is in use`);
   }
   const report = await getReport(context, id);
-  await deleteNotifications(context, getRecheckKey(report.childId));
+  await endNotifications(context, getRecheckKey(report.childId), "withdrawn");
   return recordReportChange(context, "created", report, { isUrgent: true });
 }
 
@@ -117,6 +117,7 @@ export async function updateReport(
 export async function deleteReport(context: ServiceContext, reportId: string): Promise<void> {
   const report = await lockEditableReport(context, reportId);
   await reportRepository.deleteReport(context.db, reportId);
+  await endNotifications(context, getRecheckKey(report.childId), "withdrawn");
   await recordReportChange(context, "deleted", report);
 }
 

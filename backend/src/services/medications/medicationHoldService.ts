@@ -5,7 +5,8 @@ import * as medicationRepository from "../../repositories/medications/medication
 import { publishResourceChange } from "../operations/realtimeService";
 import { recordAuditEvent } from "../privacy/auditService";
 import type { ServiceContext } from "../serviceContext";
-import { sendMedicationNotification } from "./medicationNotificationService";
+import { getReminderKey, sendMedicationNotification } from "./medicationNotificationService";
+import { endNotifications } from "../notifications/notificationService";
 
 async function notifyOfHolds(
   context: ServiceContext,
@@ -19,7 +20,7 @@ async function notifyOfHolds(
       recipients,
       excludedUserId,
       buildText: (locale) => buildHoldText(locale, medication),
-      collapseKey: `medication-hold:${medicationId}`,
+      collapseKey: getReminderKey("medication-hold", medicationId),
     });
   }
 }
@@ -43,6 +44,7 @@ export async function releaseHolds(
   if (isMedicationHeld(medication)) {
     await notifyOfHolds(context, id, "allRoles");
   } else {
+    await endNotifications(context, getReminderKey("medication-hold", id), "handled");
     await sendMedicationNotification(context, medication, {
       recipients: "allRoles",
       excludedUserId: actor.id,

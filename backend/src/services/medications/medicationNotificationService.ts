@@ -7,7 +7,10 @@ export function buildMedicationTarget(medicationId: string): NotificationTarget 
 }
 
 /** The collapse key of one kind of a medication's reminders. */
-export function getReminderKey(kind: "dose-due" | "renewal" | "weight", medicationId: string): string {
+export function getReminderKey(
+  kind: "dose-due" | "medication-hold" | "renewal" | "weight",
+  medicationId: string,
+): string {
   return `${kind}:${medicationId}`;
 }
 

@@ -27,7 +27,7 @@ import { recordAuditEvent } from "../privacy/auditService";
 import * as authorizationService from "../documents/authorizationService";
 import { lockDocument } from "../documents/documentChangeService";
 import { attachUpload, deleteMedia } from "../media/mediaService";
-import { deleteNotifications } from "../notifications/notificationService";
+import { endNotifications } from "../notifications/notificationService";
 import { publishResourceChange } from "../operations/realtimeService";
 import type { FacilityContext, ServiceContext } from "../serviceContext";
 import { applyExistingHolds, releaseHolds } from "./medicationHoldService";
@@ -48,7 +48,7 @@ export async function deleteObsoleteDoseReminders(context: FacilityContext, medi
   const medication = await medicationRepository.getMedication(context.db, medicationId, context.today);
   const status = getMedicationStatus(medication, context.clock.getCurrentTime(), context.facility.timezone);
   if (status.kind !== "due") {
-    await deleteNotifications(context, getReminderKey("dose-due", medicationId));
+    await endNotifications(context, getReminderKey("dose-due", medicationId), "withdrawn");
   }
 }
 
@@ -211,6 +211,12 @@ export async function updateMedication(
   if (isPrescriptionChanged && medication.prescriptionMediaId) {
     await deleteMedia(context, [medication.prescriptionMediaId]);
   }
+  if (values.endDate > medication.endDate) {
+    await endNotifications(context, getReminderKey("renewal", medicationId), "handled");
+  }
+  if (values.weightConfirmedOn !== medication.weightConfirmedOn) {
+    await endNotifications(context, getReminderKey("weight", medicationId), "handled");
+  }
   return recordMedicationChange(context, "updated", medicationId);
 }
 
@@ -221,6 +227,9 @@ export async function stopMedication(context: ServiceContext, medicationId: stri
     await authorizationService.archiveAuthorization(context, authorizationId);
   }
   await medicationRepository.stopMedication(context.db, medicationId, context.clock.getCurrentTime());
+  for (const kind of ["medication-hold", "renewal", "weight"] as const) {
+    await endNotifications(context, getReminderKey(kind, medicationId), "handled");
+  }
   return recordMedicationChange(context, "stopped", medicationId);
 }
 
@@ -232,7 +241,7 @@ export async function confirmWeight(
 ): Promise<Medication> {
   await lockOpenMedication(context, medicationId);
   await medicationRepository.confirmWeight(context.db, medicationId, weightKg, context.today);
-  await deleteNotifications(context, getReminderKey("weight", medicationId));
+  await endNotifications(context, getReminderKey("weight", medicationId), "withdrawn");
   return recordMedicationChange(context, "weight_confirmed", medicationId);
 }
 

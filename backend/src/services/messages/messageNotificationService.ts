@@ -37,7 +37,7 @@ export async function notifyMembers(
 }
 
 export function markNotificationsRead(context: ServiceContext, conversationId: string): Promise<void> {
-  return notificationService.markNotificationsRead(context, buildCollapseKey(conversationId));
+  return notificationService.endNotifications(context, buildCollapseKey(conversationId), "handled", [context.actor.id]);
 }
 
 export function deleteMemberNotifications(
@@ -45,5 +45,5 @@ export function deleteMemberNotifications(
   conversationId: string,
   userId: string,
 ): Promise<void> {
-  return notificationService.deleteNotifications(context, buildCollapseKey(conversationId), [userId]);
+  return notificationService.endNotifications(context, buildCollapseKey(conversationId), "withdrawn", [userId]);
 }

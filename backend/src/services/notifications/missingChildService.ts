@@ -8,7 +8,7 @@ import * as enrollmentRepository from "../../repositories/children/enrollmentRep
 import * as missingChildRepository from "../../repositories/notifications/missingChildRepository";
 import { recordAuditEvent } from "../privacy/auditService";
 import { listChildDays, type ChildDay } from "../attendance/childDayService";
-import { sendNotification, type NotificationRequest } from "./notificationService";
+import { endNotifications, sendNotification, type NotificationRequest } from "./notificationService";
 import { publishResourceChange } from "../operations/realtimeService";
 import { runInTransaction, type FacilityContext, type ServiceContext } from "../serviceContext";
 
@@ -37,9 +37,17 @@ async function findChildDay(context: FacilityContext, { childId, date }: ChildDa
   return childDay;
 }
 
+function getGuardianAlertKey({ childId, date }: ChildDayKey): string {
+  return `missing-child:${childId}:${date}`;
+}
+
+function getStaffAlertKey({ date, expectedArrivalTime }: ChildDay): string {
+  return `missing-children:${date}:${expectedArrivalTime}`;
+}
+
 async function notifyGuardians(
   context: FacilityContext,
-  childId: string,
+  { childId, date }: ChildDayKey,
   buildText: NotificationRequest["buildText"],
 ): Promise<void> {
   await sendNotification(context, {
@@ -48,12 +56,13 @@ async function notifyGuardians(
     category: "attendance",
     buildText,
     target: { screen: "AbsenceForm", params: { childId } },
+    collapseKey: getGuardianAlertKey({ childId, date }),
     isUrgent: true,
   });
 }
 
 async function raiseAlert(context: FacilityContext, dayKey: ChildDayKey): Promise<void> {
-  const { childId, date } = dayKey;
+  const { childId } = dayKey;
   // Attendance and absence writes take the same lock, so the status read below is final for this transaction.
   await childRepository.lockChildren(context.db, context.facility.id, [childId]);
   const childDay = await findChildDay(context, dayKey);
@@ -68,14 +77,15 @@ async function raiseAlert(context: FacilityContext, dayKey: ChildDayKey): Promis
   }
 
   await missingChildRepository.insertAlert(context.db, context.facility.id, dayKey);
-  await notifyGuardians(context, childId, (locale) => texts.buildGuardianAlertText(locale, childDay));
+  await notifyGuardians(context, childDay, (locale) => texts.buildGuardianAlertText(locale, childDay));
   await sendNotification(context, {
     recipients: "staff",
     childId,
     category: "attendance",
     buildText: (locale) => texts.buildStaffAlertText(locale, childDay.expectedArrivalTime),
     target: { screen: "MissingChildList" },
-    deduplicationKey: `missing-children:${date}:${childDay.expectedArrivalTime}`,
+    collapseKey: getStaffAlertKey(childDay),
+    deduplicationKey: getStaffAlertKey(childDay),
   });
   await publishResourceChange(context, { resource: "home", childId });
 }
@@ -93,6 +103,29 @@ export async function raiseDueAlerts(context: FacilityContext): Promise<void> {
   }
 }
 
+/** An arrival or an absence answers an alert. Staff have one notification for several children, so it ends last. */
+export async function endAnsweredAlertNotifications(context: FacilityContext, dayKey: ChildDayKey): Promise<void> {
+  const { db, facility } = context;
+  const childDay = (await missingChildRepository.findAlertState(db, dayKey)) && (await findChildDay(context, dayKey));
+  if (!childDay) {
+    return;
+  }
+  if (childDay.status !== "expected") {
+    await endNotifications(context, getGuardianAlertKey(childDay), "handled");
+  }
+
+  const unresolvedChildIds = await missingChildRepository.listUnresolvedChildIds(db, facility.id, dayKey.date);
+  const hasOpenAlert = (await listChildDays(context, { from: dayKey.date, to: dayKey.date })).some(
+    ({ childId, status, expectedArrivalTime }) =>
+      status === "expected" &&
+      expectedArrivalTime === childDay.expectedArrivalTime &&
+      unresolvedChildIds.includes(childId),
+  );
+  if (!hasOpenAlert) {
+    await endNotifications(context, getStaffAlertKey(childDay), "handled");
+  }
+}
+
 /** Confirms an alerted child's arrival, and retracts that when it is cancelled. The caller holds the child's lock. */
 export async function handleAttendanceChange(context: ServiceContext, dayKey: ChildDayKey): Promise<void> {
   const alert = await missingChildRepository.findAlertState(context.db, dayKey);
@@ -105,6 +138,7 @@ export async function handleAttendanceChange(context: ServiceContext, dayKey: Ch
   const [firstVisit] = childDay.visits;
   if (firstVisit && !alert.isCleared) {
     await missingChildRepository.setAlertCleared(context.db, alert.id, true);
+    await endAnsweredAlertNotifications(context, dayKey);
     await sendNotification(context, {
       recipients: "guardians",
       childId,
@@ -116,7 +150,7 @@ export async function handleAttendanceChange(context: ServiceContext, dayKey: Ch
     });
   } else if (status === "expected" && alert.isCleared) {
     await missingChildRepository.setAlertCleared(context.db, alert.id, false);
-    await notifyGuardians(context, childId, (locale) => texts.buildRetractionText(locale, firstName));
+    await notifyGuardians(context, childDay, (locale) => texts.buildRetractionText(locale, firstName));
   }
 }
 
@@ -140,6 +174,7 @@ export async function updateAlert(
 
   const resolution = isResolved ? { at: replay?.queuedAt ?? clock.getCurrentTime(), byUserId: actor.id } : null;
   await missingChildRepository.setAlertResolution(db, alertId, resolution);
+  await endAnsweredAlertNotifications(context, alert);
   const action = isResolved ? "missing_child.resolved" : "missing_child.reopened";
   await recordAuditEvent(context, { action, childId: alert.childId, recordId: alertId });
   await publishResourceChange(context, { resource: "home", childId: alert.childId });

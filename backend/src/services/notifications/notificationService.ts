@@ -1,3 +1,4 @@
+import { randomUUID } from "node:crypto";
 import {
   createFormatters,
   getLocale,
@@ -10,13 +11,20 @@ import {
   type Role,
 } from "@nidelle/contracts";
 import { DateTime } from "luxon";
+import type { ConditionalWrite } from "../../db/guardedStatement";
 import { GENERIC_NOTIFICATION_TEXTS, type RecipientLocale } from "../../locales/notifications/notificationTexts";
 import { enqueueJobs } from "../../repositories/operations/jobRepository";
 import * as notificationRepository from "../../repositories/notifications/notificationRepository";
-import type { NotificationReference, NotificationRow } from "../../repositories/notifications/notificationRepository";
+import type {
+  NewNotifications,
+  NotificationReference,
+  NotificationRow,
+  Recipient,
+  UserFilter,
+} from "../../repositories/notifications/notificationRepository";
 import * as urgentEmailRepository from "../../repositories/notifications/urgentEmailRepository";
-import { publishEvents, publishUserResourceChange } from "../operations/realtimeService";
-import type { FacilityContext, ServiceContext, SystemContext } from "../serviceContext";
+import { publishEvents, publishUserResourceChange, type Delivery } from "../operations/realtimeService";
+import type { FacilityContext, SystemContext } from "../serviceContext";
 
 export const SEND_URGENT_EMAIL_JOB = "sendUrgentEmail";
 
@@ -45,7 +53,7 @@ export interface NotificationRequest {
   target: NotificationTarget;
   /** A user receives at most one notification with this key during the retention period. */
   deduplicationKey?: string;
-  /** The notification replaces the user's earlier ones with this key in the inbox. */
+  /** Identifies the cause, for endNotifications. The notification replaces the user's earlier ones with this key. */
   collapseKey?: string;
   /** Ignores the recipient's preferences, and also sends an email. */
   isUrgent?: boolean;
@@ -58,56 +66,83 @@ function truncateText(text: string, maxLength: number): string {
   return characters.length > maxLength ? `${characters.slice(0, maxLength - 1).join("")}…` : text;
 }
 
-async function storeNotifications(
-  { db, facility, today, clock }: FacilityContext,
-  request: NotificationRequest,
-): Promise<NotificationReference[]> {
-  const users = await notificationRepository.listRecipients(db, {
-    facilityId: facility.id,
-    userIds: typeof request.recipients === "string" ? [] : request.recipients,
-    roles: typeof request.recipients === "string" ? ROLES_BY_RECIPIENT_GROUP[request.recipients] : [],
-    childId: request.childId,
-    today,
-  });
-  const recipients = users.filter((user) => user.id !== request.excludedUserId);
+type NotificationContent = Omit<NotificationRequest, "recipients" | "excludedUserId">;
 
-  const notifications: NotificationReference[] = [];
-  for (const language of new Set(recipients.map((user) => user.language))) {
+/** A `handled` notification stays in the inbox, as read. A `withdrawn` one is deleted, with its pending email. */
+export type NotificationOutcome = "handled" | "withdrawn";
+
+function buildUserFilter({ facility }: FacilityContext, recipients: NotificationRequest["recipients"]): UserFilter {
+  return typeof recipients === "string"
+    ? { facilityId: facility.id, userIds: [], roles: ROLES_BY_RECIPIENT_GROUP[recipients] }
+    : { facilityId: facility.id, userIds: recipients, roles: [] };
+}
+
+function buildNewNotifications(
+  { facility, clock }: FacilityContext,
+  content: NotificationContent,
+  recipients: Recipient[],
+): NewNotifications {
+  const rows = [...new Set(recipients.map((user) => user.language))].flatMap((language) => {
     const formatters = createFormatters(getLocale(language, facility.region), facility.timezone);
-    const { title, body } = request.buildText({ ...formatters, language, region: facility.region });
-    const insertedRows = await notificationRepository.insertNotifications(db, {
-      facilityId: facility.id,
-      userIds: recipients.filter((user) => user.language === language).map((user) => user.id),
-      childId: request.childId ?? null,
-      category: request.category,
-      title: truncateText(title, MAX_TITLE_LENGTH),
-      body: truncateText(body, MAX_BODY_LENGTH),
-      target: request.target,
-      isUrgent: request.isUrgent ?? false,
-      isSensitive: request.category === "health" || (request.isSensitive ?? false),
-      deduplicationKey: request.deduplicationKey ?? null,
-      collapseKey: request.collapseKey ?? null,
-      createdAt: clock.getCurrentTime(),
-    });
-    notifications.push(...insertedRows);
+    const { title, body } = content.buildText({ ...formatters, language, region: facility.region });
+    const text = { title: truncateText(title, MAX_TITLE_LENGTH), body: truncateText(body, MAX_BODY_LENGTH) };
+    return recipients
+      .filter((user) => user.language === language)
+      .map((user) => ({ id: randomUUID(), userId: user.id, ...text }));
+  });
+  return {
+    facilityId: facility.id,
+    rows,
+    childId: content.childId ?? null,
+    category: content.category,
+    target: content.target,
+    isUrgent: content.isUrgent ?? false,
+    isSensitive: content.category === "health" || (content.isSensitive ?? false),
+    deduplicationKey: content.deduplicationKey ?? null,
+    collapseKey: content.collapseKey ?? null,
+    createdAt: clock.getCurrentTime(),
+  };
+}
+
+function buildDelivery({ id, userId }: NotificationReference): Delivery {
+  return { audience: { kind: "users", userIds: [userId] }, content: { type: "notification.new", recordId: id } };
+}
+
+/** Returns a notification as parts of a guarded statement. The caller has checked the access of `recipients`. */
+export function buildNotificationWrites(
+  context: FacilityContext,
+  content: Omit<NotificationContent, "isUrgent" | "deduplicationKey">,
+  recipients: Recipient[],
+): { writes: ConditionalWrite[]; deliveries: Delivery[] } {
+  if (recipients.length === 0) {
+    return { writes: [], deliveries: [] };
   }
-  return notifications;
+  const values = buildNewNotifications(context, content, recipients);
+  return {
+    writes: [
+      (condition) => notificationRepository.buildNotificationInsertion(values, condition),
+      (condition) => notificationRepository.buildCollapseRemoval(values, condition),
+    ],
+    deliveries: values.rows.map(buildDelivery),
+  };
 }
 
 /** Stores one notification for each recipient in the caller's transaction. Sockets and emails follow the commit. */
 export async function sendNotification(context: FacilityContext, request: NotificationRequest): Promise<void> {
-  const notifications = await storeNotifications(context, request);
+  const filter = { ...buildUserFilter(context, request.recipients), childId: request.childId, today: context.today };
+  const users = await notificationRepository.listRecipients(context.db, filter);
+  const recipients = users.filter((user) => user.id !== request.excludedUserId);
+  if (recipients.length === 0) {
+    return;
+  }
+
+  const values = buildNewNotifications(context, request, recipients);
+  const notifications = await notificationRepository.insertNotifications(context.db, values);
   const notificationIds = notifications.map((notification) => notification.id);
   if (request.collapseKey) {
-    await notificationRepository.removeCollapsedNotifications(context.db, notificationIds);
+    await notificationRepository.removeCollapsedNotifications(context.db, { ...values, rows: notifications });
   }
-  await publishEvents(
-    context,
-    notifications.map(({ id, userId }) => ({
-      audience: { kind: "users", userIds: [userId] },
-      content: { type: "notification.new", recordId: id },
-    })),
-  );
+  await publishEvents(context, notifications.map(buildDelivery));
   if (request.isUrgent) {
     await urgentEmailRepository.setDeliveryDeadlines(context.db, notificationIds);
     const payloads = notificationIds.map((notificationId) => ({ notificationId }));
@@ -119,29 +154,20 @@ export async function publishInboxChange(context: FacilityContext, userId: strin
   await publishUserResourceChange(context, userId, "notifications");
 }
 
-/** Marks the actor's notifications with `collapseKey` as read, after the actor opened their subject directly. */
-export async function markNotificationsRead(context: ServiceContext, collapseKey: string): Promise<void> {
-  const { db, actor, clock } = context;
-  const updatedRows = await notificationRepository.markNotificationsRead(
-    db,
-    actor,
-    collapseKey,
-    clock.getCurrentTime(),
-  );
-  if (updatedRows.length > 0) {
-    await publishInboxChange(context, actor.id);
-  }
-}
-
-/** Deletes the notifications with `collapseKey`, for `userIds` or for all users, when their record is unavailable. */
-export async function deleteNotifications(
+/** Ends the notifications of `recipients` that have `collapseKey`. Call it in the write that ends their cause. */
+export async function endNotifications(
   context: FacilityContext,
   collapseKey: string,
-  userIds?: readonly string[],
+  outcome: NotificationOutcome,
+  recipients: NotificationRequest["recipients"] = "allRoles",
 ): Promise<void> {
-  const filter = { facilityId: context.facility.id, collapseKey, userIds };
-  const deletedRows = await notificationRepository.deleteNotifications(context.db, filter);
-  for (const userId of new Set(deletedRows.map((row) => row.userId))) {
+  const { db, clock } = context;
+  const filter = buildUserFilter(context, recipients);
+  const endedRows =
+    outcome === "handled"
+      ? await notificationRepository.markNotificationsRead(db, collapseKey, filter, clock.getCurrentTime())
+      : await notificationRepository.deleteNotifications(db, collapseKey, filter);
+  for (const userId of new Set(endedRows.map((row) => row.userId))) {
     await publishInboxChange(context, userId);
   }
 }

@@ -14,7 +14,7 @@ import { buildDefaultConflictText } from "../../locales/offline/conflictNotifica
 import { lockRecordForWrite } from "../../policies/childPolicy";
 import * as childRepository from "../../repositories/children/childRepository";
 import * as conflictRepository from "../../repositories/offline/conflictRepository";
-import { deleteNotifications, sendNotification, type NotificationRequest } from "../notifications/notificationService";
+import { endNotifications, sendNotification, type NotificationRequest } from "../notifications/notificationService";
 import { publishResourceChange } from "../operations/realtimeService";
 import { recordAuditEvent } from "../privacy/auditService";
 import type { ServiceContext } from "../serviceContext";
@@ -65,7 +65,7 @@ export async function raiseConflict(context: ServiceContext, request: ConflictRe
 /** Deletes an open conflict that no longer applies, with its notifications. */
 export async function withdrawConflict(context: ServiceContext, conflictId: string): Promise<void> {
   await conflictRepository.deleteConflict(context.db, conflictId);
-  await deleteNotifications(context, getCollapseKey(conflictId));
+  await endNotifications(context, getCollapseKey(conflictId), "withdrawn");
   await publishConflictChange(context);
 }
 
@@ -92,6 +92,7 @@ export async function resolveConflict(
 
   const resolution = { at: clock.getCurrentTime(), byUserId: actor.id, note: resolutionNote };
   await conflictRepository.resolveConflict(db, conflictId, resolution);
+  await endNotifications(context, getCollapseKey(conflictId), "handled", "managers");
   const action = event ? "attendance_conflict.resolved" : "conflict.resolved";
   await recordAuditEvent(context, { action, childId, recordId: conflictId });
   await publishConflictChange(context);

@@ -7,7 +7,7 @@ import * as archiveContentRepository from "../../repositories/privacy/archiveCon
 import * as archiveRepository from "../../repositories/privacy/archiveRepository";
 import type { ArchiveRow } from "../../repositories/privacy/archiveRepository";
 import * as childRepository from "../../repositories/children/childRepository";
-import { isContentReadable } from "./archiveService";
+import { getArchiveKey, isContentReadable } from "./archiveService";
 import { storePendingFiles } from "../documents/pendingFileService";
 import { sendNotification } from "../notifications/notificationService";
 import { publishResourceChange } from "../operations/realtimeService";
@@ -23,7 +23,7 @@ async function notifyOwner(context: ServiceContext, childId: string): Promise<vo
     category: "account",
     buildText: (locale) => buildArchiveReadyText(locale, firstName),
     target: { screen: "ChildArchive", params: { childId } },
-    collapseKey: `archive:${childId}`,
+    collapseKey: getArchiveKey(childId),
   });
 }
 

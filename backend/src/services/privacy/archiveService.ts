@@ -20,11 +20,13 @@ import * as archiveRepository from "../../repositories/privacy/archiveRepository
 import type { ArchiveRow } from "../../repositories/privacy/archiveRepository";
 import * as childRepository from "../../repositories/children/childRepository";
 import * as guardianshipRepository from "../../repositories/children/guardianshipRepository";
+import * as facilityRepository from "../../repositories/facility/facilityRepository";
 import * as jobRepository from "../../repositories/operations/jobRepository";
 import { computeSha256, generateSecret } from "../../utils/crypto";
 import { recordAuditEvent } from "./auditService";
 import { enqueueFileDeletion } from "../media/mediaFileService";
-import { runInTransaction, type ServiceContext, type SystemContext } from "../serviceContext";
+import { endNotifications } from "../notifications/notificationService";
+import { buildFacilityContext, runInTransaction, type ServiceContext, type SystemContext } from "../serviceContext";
 
 export const BUILD_ARCHIVE_JOB = "buildChildArchive";
 
@@ -36,6 +38,10 @@ interface ArchiveDownload {
   fileName: string;
   sizeBytes: number;
   content: Readable;
+}
+
+export function getArchiveKey(childId: string): string {
+  return `archive:${childId}`;
 }
 
 function addDuration(instant: Date | string, duration: DurationLike): string {
@@ -193,5 +199,9 @@ export function deleteExpiredArchives(systemContext: SystemContext): Promise<voi
   return runInTransaction(systemContext, async (context) => {
     const deletedRows = await archiveRepository.deleteExpiredArchives(context.db, context.clock.getCurrentTime());
     await enqueueFileDeletion(context, deletedRows);
+    for (const { facilityId, childId, userId } of deletedRows) {
+      const facility = await facilityRepository.getFacility(context.db, facilityId);
+      await endNotifications(buildFacilityContext(context, facility), getArchiveKey(childId), "withdrawn", [userId]);
+    }
   });
 }

@@ -26,7 +26,7 @@ import {
   restoreDocument,
   updateDocumentDetails,
 } from "../documents/documentService";
-import { deleteNotifications } from "../notifications/notificationService";
+import { endNotifications } from "../notifications/notificationService";
 import type { ServiceContext } from "../serviceContext";
 import { computeFingerprint, loadSheetAttendance } from "./sheetAttendanceService";
 import { requestSignatures } from "../documents/signatureRequestService";
@@ -92,7 +92,7 @@ async function updateSheet(context: ServiceContext, sheet: StoredSheet, content:
   await storeSheet(context, documentId, content);
   await addDocumentVersion(context, documentId, { ...buildSheetDocument(context, content), signers: [] });
   await updateDocumentDetails(context, documentId, { isShared: false });
-  await deleteNotifications(context, getSignatureRequestKey(documentId));
+  await endNotifications(context, getSignatureRequestKey(documentId), "withdrawn");
   return getDocument(context, documentId);
 }
 

@@ -3,7 +3,7 @@ import { DomainError } from "../../domainError";
 import * as sheetRepository from "../../repositories/reports/attendanceSheetRepository";
 import * as signerRepository from "../../repositories/documents/documentSignerRepository";
 import { getSignatureRequestKey } from "../documents/documentChangeService";
-import { deleteNotifications } from "../notifications/notificationService";
+import { endNotifications } from "../notifications/notificationService";
 import type { FacilityContext, ServiceContext } from "../serviceContext";
 import { isSheetCurrent } from "./sheetAttendanceService";
 
@@ -32,6 +32,6 @@ export async function prepareSheetSignature(context: ServiceContext, document: D
   if (actor.role === "guardian") {
     const staffIds = document.signers.filter(({ role }) => role !== "guardian").map(({ userId }) => userId);
     const removedUserIds = await signerRepository.deleteOtherSigners(db, document, [actor.id, ...staffIds]);
-    await deleteNotifications(context, getSignatureRequestKey(document.id), removedUserIds);
+    await endNotifications(context, getSignatureRequestKey(document.id), "withdrawn", removedUserIds);
   }
 }

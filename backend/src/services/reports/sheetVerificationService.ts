@@ -7,7 +7,7 @@ import * as documentRepository from "../../repositories/documents/documentReposi
 import * as facilityRepository from "../../repositories/facility/facilityRepository";
 import { enqueueJobs } from "../../repositories/operations/jobRepository";
 import { getSignatureRequestKey, lockDocument } from "../documents/documentChangeService";
-import { deleteNotifications, sendNotification } from "../notifications/notificationService";
+import { endNotifications, sendNotification } from "../notifications/notificationService";
 import { publishResourceChange } from "../operations/realtimeService";
 import { buildFacilityContext, runInTransaction, type FacilityContext, type SystemContext } from "../serviceContext";
 import { isSheetCurrent } from "./sheetAttendanceService";
@@ -18,7 +18,7 @@ export const VERIFY_SHEET_JOB = "verifyAttendanceSheet";
 const payloadSchema = z.object({ documentId: z.uuid() });
 
 async function notifyOutdatedSheet(context: FacilityContext, { documentId, from, to }: StoredSheet): Promise<void> {
-  await deleteNotifications(context, getSignatureRequestKey(documentId));
+  await endNotifications(context, getSignatureRequestKey(documentId), "withdrawn");
   await sendNotification(context, {
     recipients: "managers",
     category: "documents",
