@@ -13,7 +13,7 @@ const BASE_AREAS = ["facility", "children", "media", "documents"];
 const COMPOSING_SCREENS = {
   home: "**",
   more: "**",
-  children: "ChildRecordScreen.tsx",
+  children: "page/*",
   facility: "UserRecordScreen.tsx",
 };
 

@@ -5,7 +5,8 @@ const date = z.iso.date();
 
 /**
  * The screen that a notification or a document links to: a route name of the app, and its params.
- * Targets are stored as JSON, so renaming a screen or a param requires a migration.
+ * Targets are stored as JSON, so renaming a screen or a param requires a migration, or a line in the app's
+ * resolveStoredRoute.
  */
 export const notificationTargetSchema = z.discriminatedUnion("screen", [
   z.object({ screen: z.literal("AbsenceDetail"), params: z.object({ absenceId: id }) }),

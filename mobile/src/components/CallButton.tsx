@@ -4,16 +4,20 @@ import { useAdapters } from "../runtime/useRuntime";
 import { IconButton } from "./Button";
 import { useToast } from "./Toast";
 
-export function CallButton({ name, phone }: { name: string; phone: string }): ReactElement {
+export function usePhoneCall(): (phone: string) => void {
   const { t } = useTranslation();
   const { links } = useAdapters();
   const { showToast } = useToast();
 
-  function startCall(): void {
+  return (phone) => {
     // Only the first number is dialled: the digits of "poste 12" must not be appended to it.
     const digits = phone.match(/\+?\d[\d\s().-]*/)?.[0].replace(/[^\d+]/g, "");
     links.openUrl(`tel:${digits}`).catch(() => showToast({ message: t("states.callUnavailable", { phone }) }));
-  }
+  };
+}
 
-  return <IconButton icon="call-outline" label={t("actions.call", { name })} onPress={startCall} />;
+export function CallButton({ name, phone }: { name: string; phone: string }): ReactElement {
+  const { t } = useTranslation();
+  const startCall = usePhoneCall();
+  return <IconButton icon="call-outline" label={t("actions.call", { name })} onPress={() => startCall(phone)} />;
 }

@@ -10,6 +10,7 @@ import { useToast } from "../components/Toast";
 import { buildTargetAction } from "../notifications/buildTargetAction";
 import { usePendingNotification, type PendingNotification } from "../notifications/PendingNotificationProvider";
 import { appScreens } from "./appScreens";
+import { resolveStoredRoute } from "../routing/resolveStoredRoute";
 
 const INBOX_TARGET: NotificationTarget = { screen: "Inbox" };
 
@@ -43,8 +44,9 @@ export function useNotificationNavigation(): void {
         return;
       }
       const target = await resolveTarget(notification);
+      const [screenName] = resolveStoredRoute(target.screen);
       // A newer backend can name a screen that this version of the app lacks.
-      navigationContainer?.dispatch(buildTargetAction(target.screen in appScreens ? target : INBOX_TARGET));
+      navigationContainer?.dispatch(buildTargetAction(screenName in appScreens ? target : INBOX_TARGET));
     } catch (error) {
       if (hasErrorCode(error, "UNAUTHENTICATED")) {
         // The notification stays pending until the next sign-in.

@@ -20,6 +20,15 @@ export type ChildLogbookParams = {
   /** Opens the form of this item, whose queued save the server rejected. */
   rejectedItemId?: string;
 };
+export type ChildTabName = "day" | "health" | "family" | "file";
+export type ChildParams = {
+  childId: string;
+  tab?: ChildTabName;
+  /** The date of the Day tab. The default is today. */
+  date?: string;
+  /** Opens the form of this logbook item, whose queued save the server rejected. */
+  rejectedItemId?: string;
+};
 export type DocumentFilter = Pick<DocumentQuery, "ownerType" | "ownerId" | "kind" | "status">;
 export type DocumentOwnerParams = Partial<Pick<Document, "ownerType" | "ownerId">>;
 export type HouseholdFormName = "RegistrationRequest" | "AgreementForm" | "ContributionForm";
@@ -46,7 +55,6 @@ export type AppParamList = {
 
   // attendance
   Attendance: { groupId?: string } | undefined;
-  ChildAttendance: { childId: string; date?: string };
   OpenVisitList: undefined;
   OverrideRequest: { requestId: string };
   RejectedEventForm: { entryId: string };
@@ -58,13 +66,13 @@ export type AppParamList = {
   CertificationRecord: { certificationId: string };
 
   // children
+  Child: ChildParams;
   ChildContactForm: { childId: string; contactId?: string };
   ChildForm: { childId?: string };
   ChildList: undefined;
   ChildMerge: { childId: string; duplicateChildId: string };
   DuplicateChildPicker: { childId: string };
   UnconfirmedStartList: undefined;
-  ChildRecord: { childId: string };
   GuardianInvite: { childId: string };
   GuardianshipForm: { childId: string; guardianshipId: string };
   RestrictionForm: { childId: string; restrictionId?: string };
@@ -125,7 +133,6 @@ export type AppParamList = {
   RosterImport: undefined;
 
   // logbook
-  ChildLogbook: ChildLogbookParams | undefined;
   Logbook: ChildLogbookParams | undefined;
   LogbookSectionForm: { sectionId?: string };
   LogbookTemplate: undefined;

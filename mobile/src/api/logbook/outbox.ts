@@ -62,7 +62,7 @@ export function useLogbookWriter(): LogbookWriter {
       baseValues: baseEdit,
       orderingKey: childId,
       description: { key: "logbook:outbox.save", values: { name: childName, section: section.name } },
-      editRoute: { name: "ChildLogbook", params: { childId, date, rejectedItemId: id } },
+      editRoute: { name: "Child", params: { childId, date, rejectedItemId: id } },
     });
   }
 

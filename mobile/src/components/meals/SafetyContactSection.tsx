@@ -1,24 +1,45 @@
 import type { SafetyProfile } from "@nidelle/contracts";
 import type { ReactElement } from "react";
 import { useTranslation } from "react-i18next";
+import { AppText } from "../AppText";
 import { Avatar } from "../Avatar";
+import { Badge } from "../Badge";
 import { CallButton } from "../CallButton";
+import { Card } from "../Card";
+import { useChildContacts } from "../children/useChildContacts";
+import { Section } from "../layout/Section";
 import { ListRow } from "../ListRow";
-import { RowSection } from "../layout/Section";
 
-export function SafetyContactSection({ profile }: { profile: SafetyProfile }): ReactElement {
-  const { t } = useTranslation("meals");
+export function SafetyContactCard({ profile }: { profile: SafetyProfile }): ReactElement {
+  const { t } = useTranslation(["meals", "children"]);
+  const contacts = useChildContacts(profile.id, profile);
   return (
-    <RowSection title={t("safety.contacts")} emptyText={t("safety.noContacts")}>
-      {[...profile.guardians, ...profile.emergencyContacts].map(({ id, name, relation, phone }) => (
+    <Card>
+      {contacts.map(({ id, name, relation, phone, isRestricted }) => (
         <ListRow
           key={id}
           leading={<Avatar personId={id} name={name} />}
           title={name}
           subtitle={phone ? `${relation} · ${phone}` : relation}
           trailing={phone && <CallButton name={name} phone={phone} />}
-        />
+        >
+          {isRestricted && <Badge icon="hand-left" tone="danger" label={t("children:guardians.cannotPickUp")} />}
+        </ListRow>
       ))}
-    </RowSection>
+      {contacts.length === 0 && (
+        <AppText color="secondary" className="p-4">
+          {t("safety.noContacts")}
+        </AppText>
+      )}
+    </Card>
+  );
+}
+
+export function SafetyContactSection({ profile }: { profile: SafetyProfile }): ReactElement {
+  const { t } = useTranslation("meals");
+  return (
+    <Section title={t("safety.contacts")}>
+      <SafetyContactCard profile={profile} />
+    </Section>
   );
 }

@@ -40,13 +40,15 @@ function SafetyMedicationRow({ medication }: { medication: Medication }): ReactE
   );
 }
 
-export function SafetyMedicationSection({ childId }: { childId: string }): ReactElement {
-  const { t } = useTranslation(["medications", "common"]);
+export function SafetyMedicationSection({ childId }: { childId: string }): ReactElement | null {
+  const { t } = useTranslation("medications");
   const { medications, status } = useChildMedications(childId);
-  const emptyTexts = { success: t("empty.current"), pending: t("common:states.loading"), error: t("empty.unknown") };
+  if (medications.length === 0 && status !== "error") {
+    return null;
+  }
   return (
     <>
-      <RowSection title={t("title")} emptyText={emptyTexts[status]}>
+      <RowSection title={t("title")} emptyText={t("empty.unknown")}>
         {medications.map((medication) => (
           <SafetyMedicationRow key={medication.id} medication={medication} />
         ))}

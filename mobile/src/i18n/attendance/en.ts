@@ -125,7 +125,7 @@ export const en: typeof fr = {
     cancellation: "{{name}}: attendance entry cancelled",
     attempt: "{{name}}: alert about a restricted person",
   },
-  transfer: { action: "Move to another room", title: "To which room?" },
+  transfer: { shortAction: "Room", action: "Move to another room", title: "To which room?" },
   bulk: {
     time: "Time for the group",
     undo: "Undo these entries",
@@ -135,7 +135,8 @@ export const en: typeof fr = {
     recorded: "Recorded",
   },
   history: {
-    title: "Arrivals and departures",
+    add: "Add an arrival",
+    otherTime: "Record at another time",
     events: "The day’s history",
     empty: "Nothing is recorded for this day.",
     recordedBy: "Recorded by {{name}}",

@@ -125,7 +125,7 @@ export const fr = {
     cancellation: "{{name}} : saisie de présence annulée",
     attempt: "{{name}} : alerte pour une personne interdite",
   },
-  transfer: { action: "Changer de local", title: "Vers quel local ?" },
+  transfer: { shortAction: "Local", action: "Changer de local", title: "Vers quel local ?" },
   bulk: {
     time: "Heure pour le groupe",
     undo: "Annuler ces saisies",
@@ -135,7 +135,8 @@ export const fr = {
     recorded: "C’est noté",
   },
   history: {
-    title: "Arrivées et départs",
+    add: "Ajouter une arrivée",
+    otherTime: "Noter à une autre heure",
     events: "Historique du jour",
     empty: "Rien n’est noté pour cette journée.",
     recordedBy: "Noté par {{name}}",

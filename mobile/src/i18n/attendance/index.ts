@@ -7,6 +7,6 @@ export const attendance: Translations<typeof fr> = {
   en,
   "fr-FR": {
     statuses: { not_scheduled: "Hors planning" },
-    transfer: { action: "Changer de salle", title: "Vers quelle salle ?" },
+    transfer: { shortAction: "Salle", action: "Changer de salle", title: "Vers quelle salle ?" },
   },
 };

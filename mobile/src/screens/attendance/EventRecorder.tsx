@@ -1,13 +1,14 @@
 import { deriveAttendanceDay, reasonSchema } from "@nidelle/contracts";
 import { useState, type ReactElement } from "react";
 import { useTranslation } from "react-i18next";
-import { View } from "react-native";
+import { Pressable, View } from "react-native";
 import type { AttendanceSubject } from "../../api/attendance/mutations";
-import { useToday } from "../../auth/useSession";
-import { Button } from "../../components/Button";
-import { Card } from "../../components/Card";
+import { useSession, useToday } from "../../auth/useSession";
+import { AppText } from "../../components/AppText";
+import { Button, type Action } from "../../components/Button";
 import { DateTimeControl } from "../../components/form/DateTimeField";
 import { TextControl } from "../../components/form/TextField";
+import { Icon, type IconName } from "../../components/Icon";
 import { ErrorNotice } from "../../components/Notice";
 import { Sheet } from "../../components/Sheet";
 import { useDoubleTapGuard } from "../../utils/useDoubleTapGuard";
@@ -16,22 +17,50 @@ import { PickupSheet } from "./pickup/PickupSheet";
 import { useTimeSelection } from "./recording/useTimeSelection";
 import { useUndoableRecording } from "./recording/useUndoableRecording";
 
-/** Records an event on `date` at a chosen time. A past day also requires a reason. */
+interface SideButtonProps extends Action {
+  icon: IconName;
+  /** Must contain `label`, so that voice control finds the button. */
+  accessibilityLabel: string;
+  isDisabled?: boolean;
+}
+
+function SideButton({ icon, label, accessibilityLabel, isDisabled = false, onPress }: SideButtonProps): ReactElement {
+  return (
+    <Pressable
+      role="button"
+      aria-label={accessibilityLabel}
+      disabled={isDisabled}
+      onPress={() => onPress()}
+      className={`min-h-14 min-w-14 items-center justify-center rounded-control bg-primary-tint px-1 active:opacity-70 ${isDisabled ? "opacity-50" : "opacity-100"}`}
+    >
+      <Icon name={icon} color="primary" size={20} />
+      <AppText variant="footnote" color="primary">
+        {label}
+      </AppText>
+    </Pressable>
+  );
+}
+
+/** Records an event now, or at a chosen time. A past `date` requires a time and a reason. */
 export function EventRecorder({ child, date }: { child: AttendanceSubject; date: string }): ReactElement {
   const { t } = useTranslation(["attendance", "common"]);
   const isPastDay = date < useToday();
+  const hasSeveralRooms = useSession().facility.type !== "home";
   const { time, at, setTime } = useTimeSelection(date);
   const { isBlocked, runAction } = useDoubleTapGuard();
   const [reason, setReason] = useState("");
+  const [isTimeRequested, setIsTimeRequested] = useState(false);
   const [activeSheet, setActiveSheet] = useState<"pickup" | "transfer" | null>(null);
 
   const recording = useUndoableRecording(child);
   const { isPresent } = deriveAttendanceDay(child.events);
   const isIncomplete = isPastDay && (at === undefined || reason.trim() === "");
+  const hasTimeField = isPastDay || isTimeRequested;
   const timing = { at, correctionReason: isPastDay ? reason : undefined };
 
   function resetTime(): void {
     setTime(null);
+    setIsTimeRequested(false);
   }
 
   function recordTransfer(groupId: string): void {
@@ -44,8 +73,8 @@ export function EventRecorder({ child, date }: { child: AttendanceSubject; date:
   }
 
   return (
-    <Card className="gap-3 p-4">
-      <DateTimeControl mode="time" label={t("common:fields.time")} value={time} onChange={setTime} />
+    <View className="gap-2">
+      {hasTimeField && <DateTimeControl mode="time" label={t("common:fields.time")} value={time} onChange={setTime} />}
       {isPastDay && (
         <TextControl
           label={t("history.correctionReason")}
@@ -55,34 +84,45 @@ export function EventRecorder({ child, date }: { child: AttendanceSubject; date:
         />
       )}
       <ErrorNotice error={recording.error} />
-      <View className="flex-row gap-2">
-        <Button
-          isLarge
-          className="flex-1"
-          variant={isPresent ? "tonal" : "primary"}
-          label={t("eventTypes.arrival")}
-          isDisabled={isIncomplete || isBlocked}
-          isLoading={recording.isPending}
-          onPress={recordArrival}
-        />
-        <Button
-          isLarge
-          className="flex-1"
-          variant={isPresent ? "primary" : "tonal"}
-          label={t("eventTypes.departure")}
-          isDisabled={isIncomplete || !isPresent}
-          onPress={() => setActiveSheet("pickup")}
-        />
+      <View className="flex-row flex-wrap gap-2">
+        {!isPastDay && (
+          <SideButton
+            icon={isTimeRequested ? "close" : "time-outline"}
+            label={t(isTimeRequested ? "common:actions.cancel" : "common:fields.time")}
+            accessibilityLabel={t(isTimeRequested ? "common:actions.cancel" : "history.otherTime")}
+            onPress={() => (isTimeRequested ? resetTime() : setIsTimeRequested(true))}
+          />
+        )}
+        {(hasTimeField || !isPresent) && (
+          <Button
+            isLarge
+            className="grow"
+            variant={isPresent ? "tonal" : "primary"}
+            label={t("eventTypes.arrival")}
+            isDisabled={isIncomplete || isBlocked}
+            isLoading={recording.isPending}
+            onPress={recordArrival}
+          />
+        )}
+        {isPresent && (
+          <Button
+            isLarge
+            className="grow"
+            label={t("eventTypes.departure")}
+            isDisabled={isIncomplete || isBlocked}
+            onPress={() => setActiveSheet("pickup")}
+          />
+        )}
+        {!isPastDay && hasSeveralRooms && (
+          <SideButton
+            icon="swap-horizontal"
+            label={t("transfer.shortAction")}
+            accessibilityLabel={t("transfer.action")}
+            isDisabled={!isPresent || isBlocked}
+            onPress={() => setActiveSheet("transfer")}
+          />
+        )}
       </View>
-      {isPresent && !isPastDay && (
-        <Button
-          variant="text"
-          icon="swap-horizontal"
-          label={t("transfer.action")}
-          isDisabled={isBlocked}
-          onPress={() => setActiveSheet("transfer")}
-        />
-      )}
       {activeSheet === "pickup" && (
         <PickupSheet child={child} timing={timing} onRecorded={resetTime} onClose={() => setActiveSheet(null)} />
       )}
@@ -91,6 +131,6 @@ export function EventRecorder({ child, date }: { child: AttendanceSubject; date:
           <DestinationList onSelect={recordTransfer} />
         </Sheet>
       )}
-    </Card>
+    </View>
   );
 }

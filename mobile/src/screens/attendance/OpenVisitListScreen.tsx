@@ -29,7 +29,7 @@ export function OpenVisitListScreen(): ReactElement {
               leading={<Avatar personId={visit.childId} name={getFullName(visit)} />}
               title={getFullName(visit)}
               subtitle={formatDate(visit.date, "weekday")}
-              onPress={() => navigation.navigate("ChildAttendance", { childId: visit.childId, date: visit.date })}
+              onPress={() => navigation.navigate("Child", { childId: visit.childId, date: visit.date })}
             />
           </Card>
         )}

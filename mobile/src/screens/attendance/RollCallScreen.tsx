@@ -51,7 +51,7 @@ function RollCallRow({ entry, isAccounted, onToggle }: RollCallRowProps): ReactE
       <ListRow
         leading={
           <SuccessPulse isActive={isAccounted}>
-            <Avatar name={name} />
+            <Avatar personId={entry.id} name={name} />
           </SuccessPulse>
         }
         title={name}

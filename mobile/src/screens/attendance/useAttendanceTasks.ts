@@ -15,7 +15,7 @@ export function useAttendanceTasks({ roster, openVisits }: Home): HomeTasks {
       question && {
         ...question,
         urgency: "safety",
-        onPress: () => navigation.navigate("ChildAttendance", { childId: child.id }),
+        onPress: () => navigation.navigate("Child", { childId: child.id }),
       }
     );
   });

@@ -116,7 +116,7 @@ function ChildForm({ child, facilityChildren, groups }: ChildFormProps): ReactEl
       form={form}
       edit={{ record: child, getValues: getChildValues }}
       onSubmit={saveChild}
-      onSaved={child ? undefined : ({ id }) => navigation.replace("ChildRecord", { childId: id })}
+      onSaved={child ? undefined : ({ id }) => navigation.replace("Child", { childId: id, tab: "family" })}
     >
       <TextField control={control} name="firstName" kind="name" label={t("form.firstName")} />
       <TextField
@@ -135,7 +135,7 @@ function ChildForm({ child, facilityChildren, groups }: ChildFormProps): ReactEl
               <ChildSummaryRow
                 key={other.id}
                 child={other}
-                onPress={() => navigation.push("ChildRecord", { childId: other.id })}
+                onPress={() => navigation.push("Child", { childId: other.id })}
               />
             ))}
           </Card>

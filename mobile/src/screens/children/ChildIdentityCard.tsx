@@ -1,33 +1,30 @@
-import { getFullName, type ChildRecord } from "@nidelle/contracts";
+import type { Child } from "@nidelle/contracts";
 import type { ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { View } from "react-native";
 import { useSession } from "../../auth/useSession";
-import { Avatar } from "../../components/Avatar";
-import { Badge } from "../../components/Badge";
 import { IconButton } from "../../components/Button";
 import { Card } from "../../components/Card";
 import { FactList } from "../../components/FactList";
+import { IconTile } from "../../components/Icon";
 import { ListRow } from "../../components/ListRow";
 import { useFormatters } from "../../i18n/useFormatters";
 import { useAppNavigation } from "../../routing/useAppNavigation";
-import { useAgeFormatter } from "../../components/children/useAgeFormatter";
 import { useScheduleFormatter } from "../../components/children/useScheduleFormatter";
 
-export function ChildIdentityCard({ child }: { child: ChildRecord }): ReactElement {
-  const { t } = useTranslation(["children", "attendance", "common"]);
+export function ChildIdentityCard({ child }: { child: Child }): ReactElement {
+  const { t } = useTranslation(["children", "common"]);
   const navigation = useAppNavigation();
   const { user, facility } = useSession();
   const { formatDate, formatClockTime } = useFormatters();
-  const formatAge = useAgeFormatter();
   const formatSchedule = useScheduleFormatter();
 
   return (
     <Card>
       <ListRow
-        leading={<Avatar personId={child.id} name={getFullName(child)} />}
-        title={getFullName(child)}
-        subtitle={`${child.groupName} · ${formatAge(child.birthDate)}`}
+        leading={<IconTile name="people" />}
+        title={child.groupName}
+        subtitle={t("common:fields.group")}
         trailing={
           user.role === "manager" &&
           !child.isErased && (
@@ -38,18 +35,7 @@ export function ChildIdentityCard({ child }: { child: ChildRecord }): ReactEleme
             />
           )
         }
-      >
-        {child.status !== "active" && (
-          <Badge
-            icon="information-circle-outline"
-            tone="secondary"
-            label={t(child.isCancelled ? "cancellation.badge" : `statuses.${child.status}`)}
-          />
-        )}
-        {child.pickupRestrictions.map(({ id, name }) => (
-          <Badge key={id} icon="hand-left" tone="danger" label={t("attendance:pickup.restriction", { name })} />
-        ))}
-      </ListRow>
+      />
       <View className="px-3 pb-3">
         <FactList
           facts={[

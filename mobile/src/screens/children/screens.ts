@@ -2,7 +2,7 @@ export { ChildContactFormScreen as ChildContactForm } from "./ChildContactFormSc
 export { ChildFormScreen as ChildForm } from "./ChildFormScreen";
 export { ChildListScreen as ChildList } from "./ChildListScreen";
 export { ChildMergeScreen as ChildMerge } from "./duplicates/ChildMergeScreen";
-export { ChildRecordScreen as ChildRecord } from "./ChildRecordScreen";
+export { ChildScreen as Child } from "./page/ChildScreen";
 export { DuplicateChildPickerScreen as DuplicateChildPicker } from "./duplicates/DuplicateChildPickerScreen";
 export { GuardianInviteScreen as GuardianInvite } from "./GuardianInviteScreen";
 export { GuardianshipFormScreen as GuardianshipForm } from "./GuardianshipFormScreen";

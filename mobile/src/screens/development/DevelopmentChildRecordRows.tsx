@@ -1,4 +1,4 @@
-import { isStaff, type ChildRecord } from "@nidelle/contracts";
+import { isStaff, type Child } from "@nidelle/contracts";
 import type { ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { useSession } from "../../auth/useSession";
@@ -6,7 +6,7 @@ import { IconTile } from "../../components/Icon";
 import { ListRow } from "../../components/ListRow";
 import { useAppNavigation } from "../../routing/useAppNavigation";
 
-export function DevelopmentChildRecordRows({ child }: { child: ChildRecord }): ReactElement {
+export function DevelopmentChildRecordRows({ child }: { child: Child }): ReactElement {
   const { t } = useTranslation("development");
   const navigation = useAppNavigation();
   const { user } = useSession();

@@ -1,4 +1,4 @@
-import type { ChildRecord } from "@nidelle/contracts";
+import type { Child } from "@nidelle/contracts";
 import type { ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { IconTile } from "../../components/Icon";
@@ -6,7 +6,7 @@ import { ListRow } from "../../components/ListRow";
 import { useAppNavigation } from "../../routing/useAppNavigation";
 import { OwnerDocumentsRow } from "./OwnerDocumentsRow";
 
-export function DocumentChildRecordRows({ child }: { child: ChildRecord }): ReactElement {
+export function DocumentChildRecordRows({ child }: { child: Child }): ReactElement {
   const { t } = useTranslation("documents");
   const navigation = useAppNavigation();
   return (

@@ -1,7 +1,7 @@
 import { CommonActions } from "@react-navigation/native";
-import type { ScreenTarget } from "../../routing/screenParams";
+import { resolveStoredRoute, type StoredTarget } from "../../routing/resolveStoredRoute";
 import type { AppNavigationProp } from "../../routing/useAppNavigation";
 
-export function openSourceScreen(navigation: AppNavigationProp, { screen, params }: ScreenTarget): void {
-  navigation.dispatch(CommonActions.navigate(screen, params));
+export function openSourceScreen(navigation: AppNavigationProp, { screen, params }: StoredTarget): void {
+  navigation.dispatch(CommonActions.navigate(...resolveStoredRoute(screen, params)));
 }

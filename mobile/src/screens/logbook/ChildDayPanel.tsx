@@ -5,7 +5,6 @@ import { View } from "react-native";
 import { useLocalLogbookItems } from "../../api/logbook/outbox";
 import { useLogbookEntry, useLogbookOverview, useLogbookTemplate } from "../../api/logbook/queries";
 import { useSession, useToday } from "../../auth/useSession";
-import { AppText } from "../../components/AppText";
 import { Button } from "../../components/Button";
 import { DayStepper } from "../../components/filters/DayStepper";
 import { Placeholder } from "../../components/Placeholder";
@@ -49,15 +48,13 @@ function NewItemButtons({ child, date, onOpenDraft }: ChildDayProps): ReactEleme
 }
 
 interface ChildDayPanelProps extends ChildDayProps {
-  header?: ReactNode;
   onDateChange(date: string): void;
 }
 
 /** One child's timeline and comments. Staff can add, edit and delete items on any day. */
-export function ChildDayPanel({ child, date, header, onDateChange, onOpenDraft }: ChildDayPanelProps): ReactElement {
+export function ChildDayContent({ child, date, onDateChange, onOpenDraft }: ChildDayPanelProps): ReactElement {
   const { t } = useTranslation(["logbook", "common"]);
   const { formatDate } = useFormatters();
-  const today = useToday();
   const isEditable = isStaff(useSession().user);
   const [isAdding, setIsAdding] = useState(false);
   const entryQuery = useLogbookEntry(child.id, date);
@@ -80,9 +77,7 @@ export function ChildDayPanel({ child, date, header, onDateChange, onOpenDraft }
   );
 
   return (
-    <ScrollContent onRefresh={entryQuery.refetch}>
-      {header}
-      <DayStepper date={date} maxDate={today} onChange={onDateChange} />
+    <>
       {isEditable && threads}
       <Section
         title={t("day.title")}
@@ -116,25 +111,18 @@ export function ChildDayPanel({ child, date, header, onDateChange, onOpenDraft }
         )}
       </Section>
       {!isEditable && threads}
-    </ScrollContent>
+    </>
   );
 }
 
-/** The detail pane of a wide screen, with its own selected date. */
-export function ChildDaySidePanel({ child, onOpenDraft }: Omit<ChildDayProps, "date">): ReactElement {
+export function ChildDayPanel({ header, ...props }: ChildDayPanelProps & { header: ReactNode }): ReactElement {
   const today = useToday();
-  const [selectedDate, setSelectedDate] = useState<string>();
+  const entryQuery = useLogbookEntry(props.child.id, props.date);
   return (
-    <ChildDayPanel
-      child={child}
-      date={selectedDate ?? today}
-      onDateChange={setSelectedDate}
-      onOpenDraft={onOpenDraft}
-      header={
-        <AppText role="heading" variant="title">
-          {getFullName(child)}
-        </AppText>
-      }
-    />
+    <ScrollContent onRefresh={entryQuery.refetch}>
+      {header}
+      <DayStepper date={props.date} maxDate={today} onChange={props.onDateChange} />
+      <ChildDayContent {...props} />
+    </ScrollContent>
   );
 }

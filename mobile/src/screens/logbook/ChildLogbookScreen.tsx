@@ -104,7 +104,7 @@ function ChildLogbook({ childId: initialChildId, ...dayParams }: ChildLogbookPar
   return <ChildDayScreen {...dayParams} child={child} siblingPicker={siblingPicker} />;
 }
 
-export function ChildLogbookScreen({ route }: ScreenProps<"ChildLogbook">): ReactElement {
+export function ChildLogbookScreen({ route }: ScreenProps<"Logbook">): ReactElement {
   // A notification tap can change the params of the open screen; the key resets its selected child and date.
   return <ChildLogbook key={JSON.stringify(route.params)} {...route.params} />;
 }

@@ -14,7 +14,6 @@ import { ListRow } from "../../components/ListRow";
 import { Notice } from "../../components/Notice";
 import { QueryList } from "../../components/QueryList";
 import { Screen } from "../../components/layout/Screen";
-import { SplitView, useDetailSelection } from "../../components/layout/SplitView";
 import { UnsentMark } from "../../offline/UnsentMark";
 import { useConnectionStatus } from "../../realtime/useSocket";
 import { useCurrentTime } from "../../runtime/useCurrentTime";
@@ -22,7 +21,6 @@ import { useAppNavigation } from "../../routing/useAppNavigation";
 import { GroupFilter } from "../../components/attendance/GroupFilter";
 import { belongsToGroup, useRosterEntries, type RosterEntry } from "../../components/attendance/rosterEntries";
 import { useSetupPlaceholder } from "../../components/facility/useSetupPlaceholder";
-import { ChildDaySidePanel } from "./ChildDayPanel";
 import { ChildQuickActions } from "./ChildQuickActions";
 import { GroupQuickActions } from "./GroupQuickActions";
 import { ChildItemSheet, type ItemDraft } from "./ItemSheet";
@@ -49,9 +47,7 @@ export function GroupLogbook(): ReactElement {
   const selection = useSectionSelection();
   const [groupId, setGroupId] = useState<string | null>(null);
   const [draft, setDraft] = useState<ItemDraft | null>(null);
-  const { selectedId, openDetail } = useDetailSelection((childId) => navigation.navigate("ChildLogbook", { childId }));
 
-  const selectedChild = entries.find(({ id }) => id === selectedId);
   const groupEntries = entries.filter((entry) => groupId === null || belongsToGroup(entry, groupId));
   const presentEntries = groupEntries.filter(({ status }) => status === "present");
   const sortedEntries = [...presentEntries, ...groupEntries.filter(({ status }) => status !== "present")];
@@ -74,10 +70,10 @@ export function GroupLogbook(): ReactElement {
     return (
       <Card>
         <ListRow
-          leading={<Avatar name={getFullName(entry)} />}
+          leading={<Avatar personId={entry.id} name={getFullName(entry)} />}
           title={getFullName(entry)}
           subtitle={state?.items.map(formatValue).join(" · ")}
-          onPress={() => openDetail(entry.id)}
+          onPress={() => navigation.navigate("Child", { childId: entry.id })}
         >
           {entry.status !== "present" && (
             <Badge icon="home-outline" tone="secondary" label={t(hasAttended ? "group.left" : "group.notHere")} />
@@ -115,27 +111,20 @@ export function GroupLogbook(): ReactElement {
 
   return (
     <Screen title={t("title")} headerRight={templateButton} footer={footer}>
-      <SplitView
-        itemKind="child"
-        detail={
-          selectedChild && <ChildDaySidePanel key={selectedChild.id} child={selectedChild} onOpenDraft={setDraft} />
+      <QueryList
+        query={listQuery}
+        items={listQuery.data ?? []}
+        emptyState={emptyState}
+        renderItem={renderChild}
+        header={
+          <>
+            <GroupFilter groups={groups} entries={entries} groupId={groupId} onChange={setGroupId} />
+            <UnreadThreadList threads={overviewQuery.data?.unreadThreads ?? []} />
+            {isReady && !selection && <Notice tone="primary" message={t("template.empty")} />}
+          </>
         }
-      >
-        <QueryList
-          query={listQuery}
-          items={listQuery.data ?? []}
-          selectedId={selectedId}
-          emptyState={emptyState}
-          renderItem={renderChild}
-          header={
-            <>
-              <GroupFilter groups={groups} entries={entries} groupId={groupId} onChange={setGroupId} />
-              <UnreadThreadList threads={overviewQuery.data?.unreadThreads ?? []} />
-              {isReady && !selection && <Notice tone="primary" message={t("template.empty")} />}
-            </>
-          }
-        />
-      </SplitView>
+      />
+
       {draft && <ChildItemSheet {...draft} onClose={() => setDraft(null)} />}
     </Screen>
   );

@@ -42,7 +42,7 @@ export function LogbookChildCardRows({ home, child }: { home: Home; child: Child
               key={item.id}
               role="button"
               aria-label={t("values.labelled", { section: item.section.name, value: formatValue(item) })}
-              onPress={() => navigation.navigate("ChildLogbook", { childId: child.id, date })}
+              onPress={() => navigation.navigate("Child", { childId: child.id, date })}
               className="min-h-12 min-w-[31%] shrink grow items-center justify-center rounded-control p-1 active:opacity-60"
               style={{ backgroundColor: palette[`${tone}-tint`] }}
             >

@@ -34,7 +34,7 @@ export function UnreadThreadList({ threads }: { threads: UnreadLogbookThread[] }
             leading={<IconTile name="chatbubble-ellipses" tone="messages" />}
             title={t("comments.from", { name: guardianName })}
             subtitle={`${childFirstName} · ${formatDate(date, "weekday")}`}
-            onPress={() => navigation.navigate("ChildLogbook", { childId, date })}
+            onPress={() => navigation.navigate("Child", { childId, date })}
           />
         ))}
     </Card>

@@ -1,4 +1,3 @@
-export { ChildLogbookScreen as ChildLogbook } from "./ChildLogbookScreen";
 export { LogbookScreen as Logbook } from "./LogbookScreen";
 export { LogbookSectionFormScreen as LogbookSectionForm } from "./LogbookSectionFormScreen";
 export { LogbookTemplateScreen as LogbookTemplate } from "./LogbookTemplateScreen";

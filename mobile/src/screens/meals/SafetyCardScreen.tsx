@@ -1,4 +1,4 @@
-import { getFullName, type Region } from "@nidelle/contracts";
+import { getFullName, isStaff, type Region, type SafetyProfile } from "@nidelle/contracts";
 import type { ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { View } from "react-native";
@@ -6,68 +6,104 @@ import { useSafetyProfile } from "../../api/meals";
 import { useSession } from "../../auth/useSession";
 import { AppText } from "../../components/AppText";
 import { Avatar } from "../../components/Avatar";
-import { CallButton } from "../../components/CallButton";
+import { Button } from "../../components/Button";
+import { usePhoneCall } from "../../components/CallButton";
 import { Card } from "../../components/Card";
 import { IconTile } from "../../components/Icon";
-import { ListRow } from "../../components/ListRow";
-import { Notice } from "../../components/Notice";
-import { QueryContent } from "../../components/QueryContent";
 import { Screen } from "../../components/layout/Screen";
 import { ScrollContent } from "../../components/layout/ScrollContent";
+import { Section } from "../../components/layout/Section";
+import { ListRow } from "../../components/ListRow";
+import { SafetyContactSection } from "../../components/meals/SafetyContactSection";
+import { SafetyMedicationSection } from "../../components/medications/SafetyMedicationSection";
+import { Notice } from "../../components/Notice";
+import { CareInstructionSection } from "../../components/paperwork/CareInstructionSection";
+import { QueryContent } from "../../components/QueryContent";
 import type { ScreenProps } from "../../routing/screenParams";
 import { useAppNavigation } from "../../routing/useAppNavigation";
-import { SafetyMedicationSection } from "../../components/medications/SafetyMedicationSection";
-import { CareInstructionSection } from "../../components/paperwork/CareInstructionSection";
 import { AllergySection, DietSection } from "./DietaryRecordSections";
-import { SafetyContactSection } from "../../components/meals/SafetyContactSection";
 
 const EMERGENCY_NUMBERS: Record<Region, string> = { na: "911", eu: "112" };
 
-function EmergencyActions({ childId }: { childId: string }): ReactElement {
-  const { t } = useTranslation(["meals", "medications", "paperwork"]);
-  const navigation = useAppNavigation();
-  const phone = EMERGENCY_NUMBERS[useSession().facility.region];
+function EmergencyInstructionSection({ profile }: { profile: SafetyProfile }): ReactElement | null {
+  const { t } = useTranslation("paperwork");
+  const instructions = profile.careInstructions.filter(({ emergencyInstructions }) => emergencyInstructions !== "");
+  if (instructions.length === 0) {
+    return null;
+  }
   return (
-    <Card>
-      <ListRow
-        leading={<IconTile name="medkit" tone="danger" />}
-        title={t("safety.emergencyServices")}
-        subtitle={phone}
-        trailing={<CallButton name={phone} phone={phone} />}
-      />
-      <ListRow
-        leading={<IconTile name="bandage" tone="documents" />}
-        title={t("paperwork:accidents.create")}
-        subtitle={t("medications:emergencyHint")}
-        onPress={() => navigation.navigate("AccidentReportForm", { childId })}
-      />
-    </Card>
+    <Section title={t("registrations.emergencyInstructions")}>
+      <Card className="gap-3 p-4">
+        {instructions.map(({ guardianId, guardianName, emergencyInstructions }) => (
+          <View key={guardianId}>
+            <AppText>{emergencyInstructions}</AppText>
+            <AppText variant="caption" color="secondary">
+              {guardianName}
+            </AppText>
+          </View>
+        ))}
+      </Card>
+    </Section>
+  );
+}
+
+/** What to do, whom to call, then the details. A section with no content is omitted. */
+function SafetySections({ profile }: { profile: SafetyProfile }): ReactElement {
+  const otherInstructions = profile.careInstructions.map((item) => ({ ...item, emergencyInstructions: "" }));
+  return (
+    <>
+      {profile.allergies.length > 0 && <AllergySection profile={profile} />}
+      <EmergencyInstructionSection profile={profile} />
+      {profile.guardians.length + profile.emergencyContacts.length > 0 && <SafetyContactSection profile={profile} />}
+      <SafetyMedicationSection childId={profile.id} />
+      <CareInstructionSection careInstructions={otherInstructions} />
+      {profile.dietRestrictions.length > 0 && <DietSection profile={profile} />}
+    </>
   );
 }
 
 export function SafetyCardScreen({ route }: ScreenProps<"SafetyCard">): ReactElement {
-  const { t } = useTranslation("meals");
-  const isGuardian = useSession().user.role === "guardian";
-  const profileQuery = useSafetyProfile(route.params.childId);
+  const { t } = useTranslation(["meals", "medications", "paperwork"]);
+  const navigation = useAppNavigation();
+  const { user, facility } = useSession();
+  const startCall = usePhoneCall();
+  const { childId } = route.params;
+  const profileQuery = useSafetyProfile(childId);
+  const phone = EMERGENCY_NUMBERS[facility.region];
+
+  const emergencyButton = isStaff(user) && (
+    <Button
+      isLarge
+      variant="danger"
+      icon="call"
+      label={t("safety.callEmergency", { phone })}
+      onPress={() => startCall(phone)}
+    />
+  );
   return (
-    <Screen title={t("safety.title")}>
+    <Screen title={t("safety.title")} footer={emergencyButton}>
       <ScrollContent onRefresh={profileQuery.refetch}>
         <QueryContent query={profileQuery}>
           {(profile) => (
             <>
               <View className="flex-row items-center gap-3">
-                <Avatar personId={profile.id} name={getFullName(profile)} />
+                <Avatar personId={childId} name={getFullName(profile)} size={56} />
                 <AppText role="heading" variant="title" className="flex-1">
                   {getFullName(profile)}
                 </AppText>
               </View>
               {Boolean(profileQuery.error) && <Notice tone="warning" message={t("safety.outdated")} />}
-              {!isGuardian && <EmergencyActions childId={profile.id} />}
-              <AllergySection profile={profile} />
-              <SafetyMedicationSection childId={profile.id} />
-              <CareInstructionSection careInstructions={profile.careInstructions} />
-              <DietSection profile={profile} />
-              <SafetyContactSection profile={profile} />
+              <SafetySections profile={profile} />
+              {isStaff(user) && (
+                <Card>
+                  <ListRow
+                    leading={<IconTile name="bandage" tone="documents" />}
+                    title={t("paperwork:accidents.create")}
+                    subtitle={t("medications:emergencyHint")}
+                    onPress={() => navigation.navigate("AccidentReportForm", { childId })}
+                  />
+                </Card>
+              )}
             </>
           )}
         </QueryContent>

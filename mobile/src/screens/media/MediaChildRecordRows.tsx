@@ -1,11 +1,11 @@
-import type { ChildRecord } from "@nidelle/contracts";
+import type { Child } from "@nidelle/contracts";
 import type { ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { IconTile } from "../../components/Icon";
 import { ListRow } from "../../components/ListRow";
 import { useAppNavigation } from "../../routing/useAppNavigation";
 
-export function MediaChildRecordRows({ child }: { child: ChildRecord }): ReactElement {
+export function MediaChildRecordRows({ child }: { child: Child }): ReactElement {
   const { t } = useTranslation("media");
   const navigation = useAppNavigation();
   return (

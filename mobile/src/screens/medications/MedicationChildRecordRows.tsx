@@ -1,4 +1,4 @@
-import type { ChildRecord } from "@nidelle/contracts";
+import type { Child } from "@nidelle/contracts";
 import type { ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { usePersistedMedications } from "../../api/medications";
@@ -7,7 +7,7 @@ import { ListRow } from "../../components/ListRow";
 import { useAppNavigation } from "../../routing/useAppNavigation";
 import { useMedicationFormatters } from "../../components/medications/useMedicationFormatters";
 
-export function MedicationChildRecordRows({ child }: { child: ChildRecord }): ReactElement {
+export function MedicationChildRecordRows({ child }: { child: Pick<Child, "id" | "isErased"> }): ReactElement {
   const { t } = useTranslation("medications");
   const navigation = useAppNavigation();
   const { formatDoseTimes } = useMedicationFormatters();

@@ -45,7 +45,7 @@ function ConversationDetails({ conversation }: { conversation: Conversation }): 
             leading={<Avatar personId={childId} name={childName} />}
             title={childName}
             subtitle={t("details.openChildRecord")}
-            onPress={() => navigation.navigate("ChildRecord", { childId })}
+            onPress={() => navigation.navigate("Child", { childId })}
           />
         )}
       </Card>

@@ -42,7 +42,7 @@ export function MissingChildCard({ child, groupName }: { child: MissingChild; gr
         leading={<Avatar personId={child.id} name={getFullName(child)} />}
         title={getFullName(child)}
         subtitle={[groupName, t("missingChildren.expectedAt", { time: expectedTime })].filter(Boolean).join(" · ")}
-        onPress={() => navigation.navigate("ChildAttendance", { childId: child.id, date })}
+        onPress={() => navigation.navigate("Child", { childId: child.id, date })}
       >
         {resolvedAt && (
           <Badge

@@ -1,5 +1,4 @@
 import { offlineEndpoints, getFullName, reasonSchema, type Conflict, type ConflictListQuery } from "@nidelle/contracts";
-import { CommonActions } from "@react-navigation/native";
 import { useState, type ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { View } from "react-native";
@@ -18,6 +17,7 @@ import { SegmentedFilter } from "../../components/filters/SegmentedFilter";
 import { useFormatters } from "../../i18n/useFormatters";
 import { useAppNavigation } from "../../routing/useAppNavigation";
 import { StaleEditChoice, StaleEditValues } from "./StaleEditChoice";
+import { buildTargetAction } from "../../notifications/buildTargetAction";
 
 const STATUSES = ["open", "resolved"] as const;
 
@@ -64,9 +64,7 @@ function ConflictCard({ conflict, onResolve }: { conflict: Conflict; onResolve()
         leading={<Avatar personId={conflict.childId} name={getFullName(conflict)} />}
         title={getFullName(conflict)}
         subtitle={detailLines.filter(Boolean).join("\n")}
-        onPress={() =>
-          navigation.dispatch(CommonActions.navigate(target.screen, "params" in target ? target.params : undefined))
-        }
+        onPress={() => navigation.dispatch(buildTargetAction(target))}
       >
         <Badge icon="warning" tone={conflict.isUrgent ? "danger" : "warning"} label={t(`conflicts.kinds.${kind}`)} />
       </ListRow>

@@ -15,6 +15,7 @@ import { useFormatters } from "../../i18n/useFormatters";
 import type { OutboxEntry, OutboxRejection } from "../../offline/outboxEntry";
 import { useOutbox, useUploadProgress } from "../../offline/useOutbox";
 import { useAppNavigation } from "../../routing/useAppNavigation";
+import { resolveStoredRoute } from "../../routing/resolveStoredRoute";
 
 const TEXT_FIELDS = ["body", "description", "note", "notes", "value"];
 
@@ -51,7 +52,9 @@ function RejectionDetails({ entry, rejection }: { entry: OutboxEntry; rejection:
             variant="tonal"
             className="grow"
             label={t("common:actions.edit")}
-            onPress={() => navigation.dispatch(CommonActions.navigate(editRoute.name, editRoute.params))}
+            onPress={() =>
+              navigation.dispatch(CommonActions.navigate(...resolveStoredRoute(editRoute.name, editRoute.params)))
+            }
           />
         )}
       </View>

@@ -1,4 +1,4 @@
-import type { ChildRecord } from "@nidelle/contracts";
+import type { Child } from "@nidelle/contracts";
 import type { ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { useSession } from "../../auth/useSession";
@@ -7,7 +7,7 @@ import { ListRow } from "../../components/ListRow";
 import { useAppNavigation } from "../../routing/useAppNavigation";
 import { PAPERWORK_LIST_ENTRIES } from "./menuEntries";
 
-export function PaperworkChildRecordRows({ child }: { child: ChildRecord }): ReactElement[] {
+export function PaperworkChildRecordRows({ child }: { child: Child }): ReactElement[] {
   const { i18n } = useTranslation();
   const navigation = useAppNavigation();
   const { user, facility } = useSession();

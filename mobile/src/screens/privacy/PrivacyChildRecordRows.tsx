@@ -1,4 +1,4 @@
-import type { ChildRecord } from "@nidelle/contracts";
+import type { Child } from "@nidelle/contracts";
 import type { ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { useSession } from "../../auth/useSession";
@@ -6,7 +6,7 @@ import { IconTile } from "../../components/Icon";
 import { ListRow } from "../../components/ListRow";
 import { useAppNavigation } from "../../routing/useAppNavigation";
 
-export function PrivacyChildRecordRows({ child }: { child: ChildRecord }): ReactElement | null {
+export function PrivacyChildRecordRows({ child }: { child: Child }): ReactElement | null {
   const { t } = useTranslation("privacy");
   const navigation = useAppNavigation();
   const { role } = useSession().user;

@@ -91,7 +91,7 @@ export const AttendanceTile = memo(function AttendanceTile({
     <ChildTile
       {...tileProps}
       footer={<AttendanceButton entry={entry} onStartDeparture={onStartDeparture} />}
-      onPress={() => navigation.navigate("ChildAttendance", { childId: entry.id })}
+      onPress={() => navigation.navigate("Child", { childId: entry.id })}
     />
   );
 });

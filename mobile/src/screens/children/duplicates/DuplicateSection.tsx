@@ -15,7 +15,7 @@ import { useAppNavigation } from "../../../routing/useAppNavigation";
 export function DuplicateSection({ child }: { child: ChildRecord }): ReactElement | null {
   const { t } = useTranslation("children");
   const navigation = useAppNavigation();
-  const isOwnScreen = useRoute().name === "ChildRecord";
+  const isOwnScreen = useRoute().name === "Child";
   const { role } = useSession().user;
   const deleteChild = useEndpointMutation(childEndpoints.deleteChild);
   const [isConfirming, setIsConfirming] = useState(false);

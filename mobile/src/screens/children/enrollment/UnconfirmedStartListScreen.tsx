@@ -41,7 +41,7 @@ export function UnconfirmedStartListScreen(): ReactElement {
               trailing={
                 <Button variant="tonal" label={t("firstDay.confirmShort")} onPress={() => setSelectedChild(child)} />
               }
-              onPress={() => navigation.navigate("ChildRecord", { childId: child.id })}
+              onPress={() => navigation.navigate("Child", { childId: child.id, tab: "file" })}
             />
           </Card>
         )}

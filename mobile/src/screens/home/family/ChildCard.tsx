@@ -51,7 +51,7 @@ export function ChildCard({ home, child, entry, hasLargePhoto }: ChildCardProps)
         testID="child-tile"
         role="button"
         aria-label={`${getFullName(child)}, ${getStatusText()}`}
-        onPress={() => navigation.navigate("ChildRecord", { childId: child.id })}
+        onPress={() => navigation.navigate("Child", { childId: child.id })}
         className="flex-row items-center gap-3 rounded-card px-3 py-2 active:opacity-60 web:[outline-offset:-3px]"
       >
         <PresenceAvatar child={child} isPresent={isPresent} size={FACE_SIZE_DP} />

@@ -34,7 +34,7 @@ export function useSearchResults(searchText: string): SearchResults {
     id: child.id,
     title: getFullName(child),
     subtitle: child.status === "active" ? child.groupName : t(`children:statuses.${child.status}`),
-    onPress: () => navigation.navigate("ChildRecord", { childId: child.id }),
+    onPress: () => navigation.navigate("Child", { childId: child.id }),
   }));
   const userResults = (usersQuery.data ?? [])
     .filter(({ name, email, phone }) => matchesSearch([name, email, phone].join(" "), searchText))

@@ -23,7 +23,7 @@ export function SheetIssueSection({ issues }: { issues: SheetIssue[] }): ReactEl
     if (kind === "conflict") {
       navigation.navigate("ConflictList");
     } else {
-      navigation.navigate("ChildAttendance", { childId, date });
+      navigation.navigate("Child", { childId, date });
     }
   }
 

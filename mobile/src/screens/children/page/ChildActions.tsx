@@ -1,0 +1,140 @@
+import { isStaff } from "@nidelle/contracts";
+import { useState, type ReactElement } from "react";
+import { useTranslation } from "react-i18next";
+import { Pressable, View } from "react-native";
+import { useSafetyProfile } from "../../../api/meals";
+import { useSession } from "../../../auth/useSession";
+import { AppText } from "../../../components/AppText";
+import { Avatar } from "../../../components/Avatar";
+import type { Action } from "../../../components/Button";
+import { usePhoneCall } from "../../../components/CallButton";
+import { Card } from "../../../components/Card";
+import { useChildContacts } from "../../../components/children/useChildContacts";
+import { useIsChildReadOnly } from "../../../components/children/useIsChildReadOnly";
+import { Icon, type IconName } from "../../../components/Icon";
+import { ListRow } from "../../../components/ListRow";
+import { SafetyContactCard } from "../../../components/meals/SafetyContactSection";
+import { QueryContent } from "../../../components/QueryContent";
+import { Sheet } from "../../../components/Sheet";
+import { useAppNavigation } from "../../../routing/useAppNavigation";
+import { NoteSheet } from "./NoteSheet";
+import type { PageChild } from "./useChildPage";
+import { useFamilyThread } from "./useFamilyThread";
+
+interface ActionTileProps extends Action {
+  icon: IconName;
+  isDisabled?: boolean;
+}
+
+function ActionTile({ icon, label, isDisabled = false, onPress }: ActionTileProps): ReactElement {
+  return (
+    <Pressable
+      role="button"
+      disabled={isDisabled}
+      onPress={() => onPress()}
+      className={`min-h-14 min-w-[22%] grow items-center justify-center gap-0.5 rounded-control bg-primary-tint px-1 py-2 active:opacity-70 ${isDisabled ? "opacity-50" : "opacity-100"}`}
+    >
+      <Icon name={icon} color="primary" size={20} />
+      <AppText variant="label" color="primary">
+        {label}
+      </AppText>
+    </Pressable>
+  );
+}
+
+/** Dials at once when exactly one guardian can be called. */
+function CallFamilyAction({ childId }: { childId: string }): ReactElement {
+  const { t } = useTranslation("children");
+  const startCall = usePhoneCall();
+  const [isChoosing, setIsChoosing] = useState(false);
+  const profileQuery = useSafetyProfile(childId);
+  const [phone, ...otherPhones] = useChildContacts(childId, profileQuery.data)
+    .filter(({ isGuardian, isRestricted }) => isGuardian && !isRestricted)
+    .flatMap((guardian) => guardian.phone ?? []);
+
+  return (
+    <>
+      <ActionTile
+        icon="call"
+        label={t("page.actions.call")}
+        onPress={() => (phone && otherPhones.length === 0 ? startCall(phone) : setIsChoosing(true))}
+      />
+      {isChoosing && (
+        <Sheet title={t("page.callTitle")} onClose={() => setIsChoosing(false)}>
+          <QueryContent query={profileQuery}>{(profile) => <SafetyContactCard profile={profile} />}</QueryContent>
+        </Sheet>
+      )}
+    </>
+  );
+}
+
+function WriteAction({ childId }: { childId: string }): ReactElement {
+  const { t } = useTranslation("children");
+  const thread = useFamilyThread(childId);
+  const [isChoosing, setIsChoosing] = useState(false);
+  // A guardian's copy of the profile lists only that guardian.
+  const guardians = useSafetyProfile(childId).data?.guardians ?? [];
+  const [firstGuardian] = guardians;
+
+  function openThread(guardianId: string): void {
+    setIsChoosing(false);
+    thread.mutate(guardianId);
+  }
+
+  return (
+    <>
+      <ActionTile
+        icon="chatbubble"
+        label={t("page.actions.write")}
+        isDisabled={!firstGuardian || thread.isPending}
+        onPress={() => (firstGuardian && guardians.length === 1 ? openThread(firstGuardian.id) : setIsChoosing(true))}
+      />
+      {isChoosing && (
+        <Sheet title={t("page.writeTitle")} onClose={() => setIsChoosing(false)}>
+          <Card>
+            {guardians.map(({ id, name, relation }) => (
+              <ListRow
+                key={id}
+                leading={<Avatar personId={id} name={name} />}
+                title={name}
+                subtitle={relation}
+                onPress={() => openThread(id)}
+              />
+            ))}
+          </Card>
+        </Sheet>
+      )}
+    </>
+  );
+}
+
+/** For staff, the actions address the family. For a guardian, they address the facility. */
+export function ChildActions({ child }: { child: PageChild }): ReactElement | null {
+  const { t } = useTranslation("children");
+  const navigation = useAppNavigation();
+  const { user, facility } = useSession();
+  const startCall = usePhoneCall();
+  const isReadOnly = useIsChildReadOnly(child.id);
+  const [isNoting, setIsNoting] = useState(false);
+  const facilityPhone = isStaff(user) ? null : facility.phone;
+  if (child.details?.isErased) {
+    return null;
+  }
+
+  return (
+    <View className="flex-row flex-wrap gap-2">
+      {isStaff(user) && <CallFamilyAction childId={child.id} />}
+      {facilityPhone !== null && (
+        <ActionTile icon="call" label={t("page.actions.call")} onPress={() => startCall(facilityPhone)} />
+      )}
+      <WriteAction childId={child.id} />
+      <ActionTile
+        icon={isStaff(user) ? "camera" : "images"}
+        label={t(isStaff(user) ? "page.actions.photo" : "page.actions.photos")}
+        onPress={() => navigation.navigate(isStaff(user) ? "GalleryUpload" : "Gallery", { childId: child.id })}
+      />
+      {!isReadOnly && <ActionTile icon="create" label={t("page.actions.note")} onPress={() => setIsNoting(true)} />}
+      {isNoting && <NoteSheet child={child} onClose={() => setIsNoting(false)} />}
+    </View>
+  );
+}

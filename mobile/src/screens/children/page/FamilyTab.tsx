@@ -1,0 +1,50 @@
+import { isStaff, listAllowedPeople, type PickupRules } from "@nidelle/contracts";
+import type { ReactElement } from "react";
+import { useTranslation } from "react-i18next";
+import { useChildRecord } from "../../../api/children";
+import { useSafetyProfile } from "../../../api/meals";
+import { useSession } from "../../../auth/useSession";
+import { PersonRow } from "../../../components/faces/PersonRow";
+import { RowSection } from "../../../components/layout/Section";
+import { SafetyContactSection } from "../../../components/meals/SafetyContactSection";
+import { QueryContent } from "../../../components/QueryContent";
+import { ContactSection } from "../ContactSection";
+import { GuardianSection } from "../GuardianSection";
+import { RestrictionSection } from "../RestrictionSection";
+import type { PageChild } from "./useChildPage";
+
+/** Built from the data that a staff device always stores. */
+function OfflineFamily({ childId, pickupRules }: { childId: string; pickupRules: PickupRules }): ReactElement {
+  const { t } = useTranslation("children");
+  const profile = useSafetyProfile(childId).data;
+  return (
+    <>
+      {profile && <SafetyContactSection profile={profile} />}
+      <RowSection title={t("canPickUp")} emptyText={t("contacts.empty")}>
+        {listAllowedPeople(pickupRules).map(({ id, name, relation }, index) => (
+          <PersonRow key={index} personId={id} name={name} kind="pickupPerson" subtitle={relation} />
+        ))}
+      </RowSection>
+    </>
+  );
+}
+
+export function FamilyTab({ child: { id, rosterEntry } }: { child: PageChild }): ReactElement {
+  const { user } = useSession();
+  const recordQuery = useChildRecord(id);
+  // A stored record can be days older than the roster's pickup rules.
+  if (recordQuery.error && isStaff(user) && rosterEntry) {
+    return <OfflineFamily childId={id} pickupRules={rosterEntry.pickupRules} />;
+  }
+  return (
+    <QueryContent query={recordQuery}>
+      {(record) => (
+        <>
+          <GuardianSection child={record} />
+          <ContactSection child={record} />
+          {user.role === "manager" && <RestrictionSection child={record} />}
+        </>
+      )}
+    </QueryContent>
+  );
+}

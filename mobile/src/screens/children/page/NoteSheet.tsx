@@ -1,0 +1,51 @@
+import { isStaff } from "@nidelle/contracts";
+import { useState, type ReactElement } from "react";
+import { useTranslation } from "react-i18next";
+import { useSession, useToday } from "../../../auth/useSession";
+import { Card } from "../../../components/Card";
+import { IconTile } from "../../../components/Icon";
+import { ListRow } from "../../../components/ListRow";
+import { Sheet } from "../../../components/Sheet";
+import { useAppNavigation } from "../../../routing/useAppNavigation";
+import { CommentSheet } from "../../logbook/CommentSheet";
+import { ChildItemSheet, type ItemDraft } from "../../logbook/ItemSheet";
+import { QuickEntryBar } from "../../logbook/QuickEntryBar";
+import type { PageChild } from "./useChildPage";
+
+/** Staff record a logbook value, an observation or an accident. A guardian comments on today's logbook. */
+export function NoteSheet({ child, onClose }: { child: PageChild; onClose(): void }): ReactElement {
+  const { t } = useTranslation(["children", "paperwork"]);
+  const navigation = useAppNavigation();
+  const { user } = useSession();
+  const today = useToday();
+  const [draft, setDraft] = useState<ItemDraft | null>(null);
+
+  function openForm(screen: "NewObservation" | "AccidentReportForm"): void {
+    onClose();
+    navigation.navigate(screen, { childId: child.id });
+  }
+
+  if (!isStaff(user)) {
+    return <CommentSheet thread={{ childId: child.id, date: today, guardianId: user.id }} onClose={onClose} />;
+  }
+  if (draft) {
+    return <ChildItemSheet {...draft} onClose={onClose} />;
+  }
+  return (
+    <Sheet title={t("page.noteTitle", { name: child.firstName })} onClose={onClose}>
+      <QuickEntryBar child={child} onOpenDraft={setDraft} />
+      <Card>
+        <ListRow
+          leading={<IconTile name="leaf" tone="development" />}
+          title={t("page.observation")}
+          onPress={() => openForm("NewObservation")}
+        />
+        <ListRow
+          leading={<IconTile name="bandage" tone="documents" />}
+          title={t("paperwork:accidents.create")}
+          onPress={() => openForm("AccidentReportForm")}
+        />
+      </Card>
+    </Sheet>
+  );
+}
