@@ -29,6 +29,7 @@ export function createDeviceAdapters(server) {
     storage: createMemoryStorage(),
     secureStorage: createMemoryStorage(),
     links: { prefixes: ["nidelle://"], getInitialUrl: jest.fn(async () => null), openUrl: jest.fn(async () => true) },
+    overrideColorScheme: jest.fn(),
     generateUuid: randomUUID,
     getDeviceLanguageCode: () => "en",
     deleteCachedFiles: jest.fn(async () => undefined),

@@ -1,5 +1,6 @@
 import type { Clock } from "@nidelle/contracts";
 import type { ComponentType } from "react";
+import type { ColorScheme } from "../theme/palettes";
 
 export interface KeyValueStorage {
   getItem(key: string): Promise<string | null>;
@@ -44,6 +45,8 @@ export interface DeviceAdapters {
   storage: AtomicStorage;
   secureStorage: KeyValueStorage;
   links: LinkAdapter;
+  /** With scheme=null, the app follows the system again. */
+  overrideColorScheme(scheme: ColorScheme | null): void;
   generateUuid(): string;
   getDeviceLanguageCode(): string | null;
   /** Deletes the cached copies of picked, compressed and shared files. Defined only on a phone. */

@@ -5,7 +5,8 @@ import { useErrorTranslator } from "../i18n/useErrorTranslator";
 import { AppText } from "./AppText";
 import { Button, type Action } from "./Button";
 import { Card } from "./Card";
-import { Icon, type IconName } from "./Icon";
+import { Chick } from "./Chick";
+import type { IconName } from "./Icon";
 
 const SKELETON_ROW_COUNT = 4;
 
@@ -21,9 +22,7 @@ export interface PlaceholderProps {
 export function Placeholder({ icon, title, message, action, secondaryAction }: PlaceholderProps): ReactElement {
   return (
     <View className="items-center gap-3 px-4 py-8">
-      <View className="h-16 w-16 items-center justify-center rounded-sheet bg-primary-tint">
-        <Icon name={icon} color="primary" size={32} />
-      </View>
+      <Chick icon={icon} />
       <AppText variant="heading" className="text-center">
         {title}
       </AppText>

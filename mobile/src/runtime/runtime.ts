@@ -2,6 +2,7 @@ import type { LoginInput, Region } from "@nidelle/contracts";
 import type { ComponentType } from "react";
 import type { Adapters } from "../adapters/adapters";
 import { loadAuthStore, type AuthStore } from "../auth/authStore";
+import { loadAppearanceStore, type AppearanceStore } from "../theme/appearanceStore";
 
 export interface LoginAccessoryProps {
   region: Region;
@@ -18,8 +19,11 @@ export interface RuntimeOptions {
 /** The state of one app launch. Nothing is module-level, so a test can restart the app by rendering it again. */
 export interface Runtime extends RuntimeOptions {
   authStore: AuthStore;
+  appearanceStore: AppearanceStore;
 }
 
 export async function loadRuntime(options: RuntimeOptions): Promise<Runtime> {
-  return { ...options, authStore: await loadAuthStore(options.adapters) };
+  const { adapters } = options;
+  const [authStore, appearanceStore] = await Promise.all([loadAuthStore(adapters), loadAppearanceStore(adapters)]);
+  return { ...options, authStore, appearanceStore };
 }

@@ -1,5 +1,7 @@
 import type { ReactElement, ReactNode } from "react";
 import { useColorScheme } from "react-native";
+import { useStore } from "zustand";
+import { useRuntime } from "../runtime/useRuntime";
 import { PALETTES_BY_SCHEME } from "./palettes";
 import { PaletteContext } from "./usePalette";
 
@@ -8,6 +10,8 @@ import { PaletteContext } from "./usePalette";
  * emits no change event when a read follows the change, so the other callers would retain the previous scheme.
  */
 export function PaletteProvider({ children }: { children: ReactNode }): ReactElement {
-  const palette = useColorScheme() === "dark" ? PALETTES_BY_SCHEME.dark : PALETTES_BY_SCHEME.light;
+  const systemScheme = useColorScheme() === "dark" ? "dark" : "light";
+  const { appearance } = useStore(useRuntime().appearanceStore);
+  const palette = PALETTES_BY_SCHEME[appearance === "system" ? systemScheme : appearance];
   return <PaletteContext value={palette}>{children}</PaletteContext>;
 }

@@ -74,3 +74,7 @@ const dark: Palette = {
 
 /** The single source of colours for NativeWind, the navigation theme and the charts. */
 export const PALETTES_BY_SCHEME = { light, dark };
+export type ColorScheme = keyof typeof PALETTES_BY_SCHEME;
+
+/** The same in both schemes. */
+export const CHICK_COLORS = { body: "#FBD97A", wing: "#F2B866", beak: "#E8873A", cheek: "#F7B58F", eye: "#2A1528" };

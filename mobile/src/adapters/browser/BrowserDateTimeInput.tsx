@@ -32,7 +32,7 @@ export function BrowserDateTimeInput({ mode, label, value, isInvalid, onChange }
         border: `1px solid ${isInvalid ? palette.danger : palette.outline}`,
         background: palette.card,
         color: value ? palette.foreground : palette.secondary,
-        colorScheme: "light dark",
+        colorScheme: "var(--color-scheme, light dark)",
         font: `16px ${FONT_FAMILIES.regular}`,
       }}
     />

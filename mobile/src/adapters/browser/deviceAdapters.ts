@@ -1,6 +1,7 @@
 import * as indexedDb from "idb-keyval";
 import type { AtomicStorage, DeviceAdapters } from "../deviceAdapters";
 import { BrowserDateTimeInput } from "./BrowserDateTimeInput";
+import { overrideColorScheme } from "./overrideColorScheme";
 
 const originStorage: AtomicStorage = {
   getItem: async (key) => (await indexedDb.get<string>(key)) ?? null,
@@ -30,6 +31,7 @@ export const browserDeviceAdapters: DeviceAdapters = {
     getInitialUrl: async () => window.location.href,
     openUrl: async (url) => window.location.assign(url),
   },
+  overrideColorScheme,
   generateUuid: () => crypto.randomUUID(),
   getDeviceLanguageCode: () => navigator.language.split("-")[0] ?? null,
   setDocumentLanguage(locale) {

@@ -2,6 +2,7 @@ import { randomUUID } from "expo-crypto";
 import * as Linking from "expo-linking";
 import { getLocales } from "expo-localization";
 import * as SecureStore from "expo-secure-store";
+import { Appearance } from "react-native";
 import type { DeviceAdapters } from "../deviceAdapters";
 import { NativeDateTimeInput } from "./NativeDateTimeInput";
 import { nativeStorage } from "./nativeStorage";
@@ -19,6 +20,7 @@ export const nativeDeviceAdapters: DeviceAdapters = {
     removeItem: (key) => SecureStore.deleteItemAsync(key, KEYCHAIN_OPTIONS),
   },
   links: { prefixes: ["nidelle://"], getInitialUrl: Linking.getInitialURL, openUrl: Linking.openURL },
+  overrideColorScheme: (scheme) => Appearance.setColorScheme(scheme ?? "unspecified"),
   generateUuid: randomUUID,
   getDeviceLanguageCode: () => getLocales()[0].languageCode,
   deleteCachedFiles,

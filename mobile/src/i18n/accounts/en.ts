@@ -43,6 +43,7 @@ export const en: typeof fr = {
     accept: "Accept the invitation",
   },
   link: { leave: "Go to Nidelle", openInApp: "Open in the app" },
+  appearance: { title: "Appearance", system: "System", light: "Light", dark: "Dark" },
   settings: {
     title: "Settings",
     phoneHint: "The team uses this number to reach you in an emergency.",

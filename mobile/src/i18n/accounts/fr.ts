@@ -41,6 +41,7 @@ export const fr = {
     accept: "Accepter l’invitation",
   },
   link: { leave: "Aller à Nidelle", openInApp: "Ouvrir dans l’application" },
+  appearance: { title: "Apparence", system: "Système", light: "Clair", dark: "Sombre" },
   settings: {
     title: "Réglages",
     phoneHint: "L’équipe utilise ce numéro pour vous joindre en cas d’urgence.",

@@ -67,11 +67,6 @@ export const en: typeof fr = {
     offline: "Offline. Reconnecting…",
     noResults: "No results",
     noResultsHint: "Try another word or filter.",
-    noSelection: {
-      record: "Choose an item from the list",
-      child: "Choose a child from the list",
-      conversation: "Choose a conversation",
-    },
     callUnavailable: "This device can’t make calls. Dial {{phone}}.",
   },
   drafts: {

@@ -65,11 +65,6 @@ export const fr = {
     offline: "Hors ligne. Reconnexion en cours…",
     noResults: "Aucun résultat",
     noResultsHint: "Essayez un autre mot ou un autre filtre.",
-    noSelection: {
-      record: "Choisissez un élément dans la liste",
-      child: "Choisissez un enfant dans la liste",
-      conversation: "Choisissez une conversation",
-    },
     callUnavailable: "Cet appareil ne peut pas appeler. Composez le {{phone}}.",
   },
   drafts: {

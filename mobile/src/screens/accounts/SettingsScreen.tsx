@@ -13,6 +13,7 @@ import { SegmentedFilter } from "../../components/filters/SegmentedFilter";
 import { useToast } from "../../components/Toast";
 import { useLanguageOptions } from "../../i18n/useLanguage";
 import { useAppNavigation } from "../../routing/useAppNavigation";
+import { AppearanceSection } from "./AppearanceSection";
 import { ProfileSection } from "./ProfileSection";
 import { SignOutCard } from "./SignOutCard";
 import { PersonRow } from "../../components/faces/PersonRow";
@@ -60,6 +61,7 @@ export function SettingsScreen(): ReactElement {
             onChange={(language) => updateOwnUser.mutate({ body: { language } }, { onError: showError })}
           />
         </Section>
+        <AppearanceSection />
         <ProfileSection />
         <SignOutCard />
         <Card>

@@ -16,10 +16,11 @@ export function CertificationListScreen(): ReactElement {
   const navigation = useAppNavigation();
   const isManager = useSession().user.role === "manager";
   const certificationsQuery = useEndpointList(certificationEndpoints.listCertifications, { query: {} });
-  const { selectedId, openDetail } = useDetailSelection((certificationId) =>
-    navigation.navigate("CertificationRecord", { certificationId }),
-  );
   const certifications = certificationsQuery.data ?? [];
+  const { selectedId, openDetail } = useDetailSelection(
+    (certificationId) => navigation.navigate("CertificationRecord", { certificationId }),
+    certifications[0]?.id,
+  );
   const selectedCertification = certifications.find(({ id }) => id === selectedId);
   const addAction = isManager && { label: t("add"), onPress: () => navigation.navigate("CertificationForm") };
   const emptyHint = t("emptyHint", { dayCount: CERTIFICATION_REMINDER_DAYS });

@@ -17,25 +17,25 @@ import { useAppNavigation } from "../../routing/useAppNavigation";
 import { useSetupPlaceholder } from "../../components/facility/useSetupPlaceholder";
 import { ChildPanel } from "./page/ChildScreen";
 import { useAgeFormatter } from "../../components/children/useAgeFormatter";
-import { useLayout } from "../../theme/useLayout";
 
 export function ChildListScreen(): ReactElement {
   const { t } = useTranslation(["children", "common"]);
   const navigation = useAppNavigation();
   const isManager = useSession().user.role === "manager";
-  const { hasTwoColumns } = useLayout();
   const formatAge = useAgeFormatter();
   const childrenQuery = useChildren();
   const emptyState = useSetupPlaceholder(useGroups().data?.length ?? 0);
   const [status, setStatus] = useState<ChildStatus>("active");
   const [searchText, setSearchText] = useState("");
-  const { selectedId, openDetail } = useDetailSelection((childId) => navigation.navigate("Child", { childId }));
 
   const children = (childrenQuery.data ?? [])
     .filter((child) => !isManager || child.status === status)
     .filter((child) => matchesSearch(`${getFullName(child)} ${child.groupName}`, searchText));
-  const selectedChild =
-    childrenQuery.data?.find(({ id }) => id === selectedId) ?? (hasTwoColumns ? children[0] : undefined);
+  const { selectedId, openDetail } = useDetailSelection(
+    (childId) => navigation.navigate("Child", { childId }),
+    children[0]?.id,
+  );
+  const selectedChild = childrenQuery.data?.find(({ id }) => id === selectedId);
   const statusOptions = CHILD_STATUSES.map((value) => ({ value, label: t(`list.filters.${value}`) }));
 
   return (
@@ -46,7 +46,7 @@ export function ChildListScreen(): ReactElement {
         children.length > 0 && { label: t("form.add"), onPress: () => navigation.navigate("ChildForm", {}) }
       }
     >
-      <SplitView itemKind="child" detail={selectedChild && <ChildPanel childId={selectedChild.id} />}>
+      <SplitView detail={selectedChild && <ChildPanel childId={selectedChild.id} />}>
         <QueryList
           query={childrenQuery}
           items={children}

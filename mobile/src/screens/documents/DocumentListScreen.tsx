@@ -81,11 +81,12 @@ export function DocumentListScreen({ route }: ScreenProps<"DocumentList">): Reac
   const [searchText, setSearchText] = useState("");
   const search = useDebouncedSearch(searchText);
   const documentsQuery = useEndpointPages(documentEndpoints.listDocuments, { query: { ...filter, search } });
-  const { selectedId, openDetail } = useDetailSelection((documentId) =>
-    navigation.navigate("DocumentRecord", { documentId }),
-  );
 
   const documents = documentsQuery.data ?? [];
+  const { selectedId, openDetail } = useDetailSelection(
+    (documentId) => navigation.navigate("DocumentRecord", { documentId }),
+    documents[0]?.id,
+  );
   const { ownerType, ownerId } = filter;
   const isReadOnly = useIsChildReadOnly(ownerId);
   const canAdd = !isReadOnly && (role !== "educator" || ownerType !== "child");

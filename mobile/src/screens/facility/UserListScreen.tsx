@@ -20,10 +20,13 @@ export function UserListScreen(): ReactElement {
   const usersQuery = useUsers();
   const [showsStaff, setShowsStaff] = useState(true);
   const [searchText, setSearchText] = useState("");
-  const { selectedId, openDetail } = useDetailSelection((userId) => navigation.navigate("UserRecord", { userId }));
 
   const users = (usersQuery.data ?? []).filter(
     (user) => isStaff(user) === showsStaff && matchesSearch(`${user.name} ${user.email}`, searchText),
+  );
+  const { selectedId, openDetail } = useDetailSelection(
+    (userId) => navigation.navigate("UserRecord", { userId }),
+    users[0]?.id,
   );
   const filterOptions = [
     { value: true, label: t("users.staff") },

@@ -73,10 +73,12 @@ export function MedicationListScreen({ route }: ScreenProps<"MedicationList">): 
   const { role } = useSession().user;
   const { formatLastDose } = useMedicationFormatters();
   const [filter, setFilter] = useState<(typeof FILTERS)[number]>("current");
-  const { selectedId, openDetail } = useDetailSelection((medicationId) =>
-    navigation.navigate("MedicationRecord", { medicationId }),
-  );
   const childId = route.params?.childId;
+  const [firstMedication] = [...(useCurrentMedications(childId).data ?? [])].sort(compareMedications);
+  const { selectedId, openDetail } = useDetailSelection(
+    (medicationId) => navigation.navigate("MedicationRecord", { medicationId }),
+    firstMedication?.id,
+  );
   const { data: children } = useChildren();
   const onlyChildId = children?.length === 1 ? children[0]?.id : undefined;
   const isReadOnly = useIsChildReadOnly(childId ?? onlyChildId);

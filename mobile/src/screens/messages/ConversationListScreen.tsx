@@ -59,10 +59,7 @@ export function ConversationListScreen(): ReactElement {
 
   return (
     <Screen title={t("list.title")} floatingAction={hasConversations && !hasTwoColumns && createAction}>
-      <SplitView
-        itemKind="conversation"
-        detail={selectedId && <ConversationPanel key={selectedId} conversationId={selectedId} />}
-      >
+      <SplitView detail={selectedId && <ConversationPanel key={selectedId} conversationId={selectedId} />}>
         <QueryList
           query={query}
           items={conversations}

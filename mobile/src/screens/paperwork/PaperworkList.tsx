@@ -58,11 +58,11 @@ export function PaperworkList<Item extends PaperworkRecord>({
 }: PaperworkListProps<Item>): ReactElement {
   const { t } = useTranslation(["paperwork", "common"]);
   const { role } = useSession().user;
-  const { selectedId, openDetail } = useDetailSelection(onOpenRecord);
   const { childId, filter, search } = filters.params;
   const isReadOnly = useIsChildReadOnly(childId);
   const action = !isReadOnly && createAction;
   const records = query.data ?? [];
+  const { selectedId, openDetail } = useDetailSelection(onOpenRecord, records[0]?.id);
 
   return (
     <Screen title={title} floatingAction={records.length > 0 && action}>

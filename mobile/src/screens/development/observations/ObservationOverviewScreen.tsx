@@ -1,19 +1,20 @@
 import type { ReactElement } from "react";
 import { useTranslation } from "react-i18next";
-import { useChildren } from "../../../api/children";
 import { Screen } from "../../../components/layout/Screen";
 import { SplitView, useDetailSelection } from "../../../components/layout/SplitView";
 import { useAppNavigation } from "../../../routing/useAppNavigation";
 import { ObservationListPanel } from "./ObservationListScreen";
 import { ObservedChildList } from "./ObservedChildList";
+import { useObservedChildren } from "./useObservedChildren";
 
 export function ObservationOverviewScreen(): ReactElement {
   const { t } = useTranslation("development");
   const navigation = useAppNavigation();
-  const { selectedId, openDetail } = useDetailSelection((childId) =>
-    navigation.navigate("ObservationList", { childId }),
+  const { activeChildren: children, hasDates } = useObservedChildren();
+  const { selectedId, openDetail } = useDetailSelection(
+    (childId) => navigation.navigate("ObservationList", { childId }),
+    hasDates ? children[0]?.id : undefined,
   );
-  const children = useChildren().data ?? [];
   const selectedChild = children.find(({ id }) => id === selectedId);
 
   function startObservation(): void {
@@ -29,7 +30,7 @@ export function ObservationOverviewScreen(): ReactElement {
       title={selectedChild ? t("observations.childTitle", { name: selectedChild.firstName }) : t("observations.title")}
       floatingAction={children.length > 0 && { label: t("observations.add"), onPress: startObservation }}
     >
-      <SplitView itemKind="child" detail={selectedId && <ObservationListPanel key={selectedId} childId={selectedId} />}>
+      <SplitView detail={selectedId && <ObservationListPanel key={selectedId} childId={selectedId} />}>
         <ObservedChildList selectedId={selectedId} onSelect={openDetail} />
       </SplitView>
     </Screen>

@@ -1,16 +1,7 @@
-import {
-  addDays,
-  getFullName,
-  getLocalDate,
-  matchesSearch,
-  OBSERVATION_INTERVAL_DAYS,
-  type Child,
-} from "@nidelle/contracts";
+import { getFullName, matchesSearch, OBSERVATION_INTERVAL_DAYS } from "@nidelle/contracts";
 import { useState, type ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { useChildren } from "../../../api/children";
-import { useLatestObservations } from "../../../api/development";
-import { useSession, useToday } from "../../../auth/useSession";
 import { Avatar } from "../../../components/Avatar";
 import { Badge } from "../../../components/Badge";
 import { Card } from "../../../components/Card";
@@ -22,45 +13,31 @@ import { SearchInput } from "../../../components/filters/SearchInput";
 import { useFormatters } from "../../../i18n/useFormatters";
 import { useGroupOptions } from "../../../components/facility/useGroupOptions";
 import { useSetupPlaceholder } from "../../../components/facility/useSetupPlaceholder";
-
-interface ObservedChild extends Child {
-  /** The date of the latest observation, or an empty string when there is none. */
-  latestDate: string;
-  isDue: boolean;
-}
+import { useObservedChildren, type ObservedChild } from "./useObservedChildren";
 
 interface ObservedChildListProps {
   selectedId?: string | null;
   onSelect(childId: string): void;
 }
 
-/** The active children, starting with the one whose latest observation is the oldest. */
 export function ObservedChildList({ selectedId, onSelect }: ObservedChildListProps): ReactElement {
   const { t } = useTranslation("development");
   const { formatDate } = useFormatters();
-  const { timezone } = useSession().facility;
-  const minRecentDate = addDays(useToday(), -OBSERVATION_INTERVAL_DAYS);
   const childrenQuery = useChildren();
-  const latestObservations = useLatestObservations();
+  const { activeChildren, hasDates } = useObservedChildren();
   const allGroupOptions = useGroupOptions();
   const emptyState = useSetupPlaceholder(allGroupOptions.length);
   const [groupId, setGroupId] = useState<string | null>(null);
   const [searchText, setSearchText] = useState("");
 
-  const activeChildren = childrenQuery.data?.filter(({ status }) => status === "active") ?? [];
   const groupOptions = allGroupOptions.filter(({ value }) => activeChildren.some((child) => child.groupId === value));
-  const dateByChildId = new Map(latestObservations?.map(({ childId, at }) => [childId, getLocalDate(at, timezone)]));
-  const children = activeChildren
-    .filter((child) => (groupId === null || child.groupId === groupId) && matchesSearch(getFullName(child), searchText))
-    .map((child): ObservedChild => {
-      const latestDate = dateByChildId.get(child.id) ?? "";
-      return { ...child, latestDate, isDue: latestObservations !== undefined && latestDate < minRecentDate };
-    })
-    .sort((first, second) => first.latestDate.localeCompare(second.latestDate));
+  const children = activeChildren.filter(
+    (child) => (groupId === null || child.groupId === groupId) && matchesSearch(getFullName(child), searchText),
+  );
   const dueCount = children.filter(({ isDue }) => isDue).length;
 
   function describeLatestObservation({ latestDate, groupName }: ObservedChild): string {
-    if (!latestObservations) {
+    if (!hasDates) {
       return groupName;
     }
     return latestDate ? t("observations.latest", { date: formatDate(latestDate, "short") }) : t("observations.empty");

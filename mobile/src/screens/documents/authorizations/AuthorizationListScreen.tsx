@@ -65,11 +65,12 @@ export function AuthorizationListScreen({ route }: ScreenProps<"AuthorizationLis
   const authorizationsQuery = useEndpointPages(documentEndpoints.listAuthorizations, {
     query: { childId, kind, status },
   });
-  const { selectedId, openDetail } = useDetailSelection((authorizationId) =>
-    navigation.navigate("AuthorizationRecord", { authorizationId }),
-  );
 
   const authorizations = authorizationsQuery.data ?? [];
+  const { selectedId, openDetail } = useDetailSelection(
+    (authorizationId) => navigation.navigate("AuthorizationRecord", { authorizationId }),
+    authorizations[0]?.id,
+  );
   const canRequest = isManager && !isReadOnly;
   const requestAction = canRequest && { label: t("authorizations.request"), onPress: () => setIsChoosingKind(true) };
   const kindOptions = AUTHORIZATION_KINDS.map((value) => ({ value, label: t(`authorizations.kinds.${value}`) }));

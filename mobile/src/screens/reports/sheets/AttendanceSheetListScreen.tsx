@@ -53,11 +53,12 @@ function SheetList({ period }: { period: DatePeriod }): ReactElement {
   const overviewQuery = useSheetOverview(period);
   const [searchText, setSearchText] = useState("");
   const [filter, setFilter] = useState<SignatureFilter>("all");
-  const { selectedId, openDetail } = useDetailSelection((childId) =>
-    navigation.navigate("AttendanceSheet", { childId, ...period }),
-  );
   const overview = overviewQuery.data;
   const sheets = overview?.sheets ?? [];
+  const { selectedId, openDetail } = useDetailSelection(
+    (childId) => navigation.navigate("AttendanceSheet", { childId, ...period }),
+    sheets[0]?.id,
+  );
   const emptyTexts =
     sheets.length > 0 && filter !== "all"
       ? { title: t(`sheets.emptyFilters.${filter}`) }
