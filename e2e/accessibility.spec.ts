@@ -4,9 +4,9 @@ import { expect } from "@playwright/test";
 import { openApp, openTab, submitLogin, test } from "./support/test";
 
 const TAB_NAMES_BY_ROLE = {
-  manager: ["Home", "Attendance", "Children", "Messages", "More"],
-  educator: ["Home", "Attendance", "Logbook", "Messages", "More"],
-  guardian: ["Home", "Logbook", "Photos", "Messages", "More"],
+  manager: ["Home", "Attendance", "Children", "Messages", "Settings"],
+  educator: ["Home", "Attendance", "Logbook", "Messages", "Settings"],
+  guardian: ["Home", "Logbook", "Photos", "Messages", "Settings"],
 };
 
 async function listViolations(page) {

@@ -12,8 +12,7 @@ test("a manager previews a PDF and downloads the same file", async ({ page, serv
   const expectedBytes = await getSuccessBody(managerClient.get(`/media/${fileMediaId}`).responseType("blob"));
   await submitLogin(page, manager.email);
 
-  await openTab(page, "More");
-  await page.getByRole("button", { name: "Documents" }).click();
+  await openTab(page, "Documents");
   await page.getByRole("button", { name: title }).click();
   await page.getByRole("button", { name: "View the document" }).click();
 

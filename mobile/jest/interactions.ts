@@ -21,9 +21,10 @@ export async function openTab(name) {
   fireEvent.press(await screen.findByLabelText(new RegExp(`^(${name} tab|Onglet ${name})`)));
 }
 
-/** Opens a row of the English More screen. */
+/** Opens a destination or a page by its English label, through the search of More. */
 export async function openMenuEntry(name) {
   await openTab("More");
+  fireEvent.changeText(await screen.findByPlaceholderText("Find a page"), name);
   await pressButton(name);
 }
 

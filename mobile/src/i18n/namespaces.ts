@@ -16,6 +16,7 @@ import { meals } from "./meals";
 import { media } from "./media";
 import { medications } from "./medications";
 import { messages } from "./messages";
+import { navigation } from "./navigation";
 import { notifications } from "./notifications";
 import { offline } from "./offline";
 import { paperwork } from "./paperwork";
@@ -24,6 +25,7 @@ import { reports } from "./reports";
 
 export const namespaces = {
   common,
+  navigation,
   accounts,
   attendance,
   children,

@@ -1,33 +1,41 @@
-import { NavigationContainer, type LinkingOptions } from "@react-navigation/native";
+import { NavigationContainer } from "@react-navigation/native";
 import { QueryClientProvider } from "@tanstack/react-query";
 import { useState, type ReactElement } from "react";
+import { useTranslation } from "react-i18next";
 import { useDeviceCleanup } from "../auth/useDeviceCleanup";
 import { createQueryClient } from "../api/queryClient";
 import { PendingNotificationProvider } from "../notifications/PendingNotificationProvider";
-import type { RootStackParamList } from "../routing/screenParams";
+import { DESTINATIONS } from "../routing/destinations";
+import type { PageDefinition } from "../routing/destinationTypes";
 import { useAdapters } from "../runtime/useRuntime";
 import { useNavigationTheme } from "../theme/useNavigationTheme";
+import { buildLinking } from "./buildLinking";
 import { RootStack } from "./RootStack";
 
+const PAGES = Object.values(DESTINATIONS).flatMap(({ pages }): PageDefinition[] => pages);
+
 export function AppNavigation({ onReady }: { onReady?: () => void }): ReactElement {
+  const { t, i18n } = useTranslation("navigation");
   const { links } = useAdapters();
   const theme = useNavigationTheme();
   // For the screens that have no session. SessionProvider creates a separate client for each session.
   const [signedOutQueryClient] = useState(createQueryClient);
   useDeviceCleanup();
 
-  const linking: LinkingOptions<RootStackParamList> = {
-    prefixes: links.prefixes,
-    getInitialURL: links.getInitialUrl,
-    config: {
-      path: links.basePath,
-      screens: { AcceptInvite: "accept-invite", ResetPassword: "reset-password", NotificationLink: "notification" },
-    },
-  };
+  /** A screen's own title can name a child, and a browser retains titles in its history. */
+  function formatDocumentTitle(screenName: string | undefined): string {
+    const page = PAGES.find(({ screen }) => screen === screenName);
+    return page ? `${page.getLabel(i18n)} · ${t("appName")}` : t("appName");
+  }
 
   return (
     <QueryClientProvider client={signedOutQueryClient}>
-      <NavigationContainer theme={theme} linking={linking} documentTitle={{ enabled: false }} onReady={onReady}>
+      <NavigationContainer
+        theme={theme}
+        linking={buildLinking(links)}
+        documentTitle={{ formatter: (_options, route) => formatDocumentTitle(route?.name) }}
+        onReady={onReady}
+      >
         <PendingNotificationProvider>
           <RootStack />
         </PendingNotificationProvider>

@@ -18,7 +18,11 @@ export function RootStack(): ReactElement {
   const session = useAuthState((state) => state.session);
 
   return (
-    <Stack.Navigator screenOptions={{ headerShown: false }}>
+    <Stack.Navigator
+      // A URL that was opened while signed out is restored after the sign-in.
+      UNSTABLE_routeNamesChangeBehavior="lastUnhandled"
+      screenOptions={{ headerShown: false }}
+    >
       <Stack.Group navigationKey={`${region}:${session?.token}`}>
         {session && (
           <Stack.Screen name="Main">{() => <SignedInApp key={session.token} session={session} />}</Stack.Screen>
@@ -29,7 +33,7 @@ export function RootStack(): ReactElement {
             <Stack.Screen name="RequestReset">{() => <RequestResetScreen region={region} />}</Stack.Screen>
           </>
         )}
-        <Stack.Screen name="RegionPicker" component={RegionPickerScreen} />
+        {!session && <Stack.Screen name="RegionPicker" component={RegionPickerScreen} />}
         <Stack.Screen name="AcceptInvite" component={AcceptInviteScreen} />
         <Stack.Screen name="ResetPassword" component={ResetPasswordScreen} />
         <Stack.Screen name="NotificationLink" component={NotificationLinkScreen} options={{ animation: "none" }} />

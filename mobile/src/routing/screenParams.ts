@@ -8,7 +8,6 @@ import type {
   PaperworkFilter,
 } from "@nidelle/contracts";
 import type { NavigatorScreenParams, StaticScreenProps } from "@react-navigation/native";
-import type { TabName } from "./tabs";
 
 /** The query parameters of an emailed link. A truncated link can lack either one. */
 export type AccountLinkParams = { code?: string; region?: string } | undefined;
@@ -38,7 +37,7 @@ export type SheetKey = { childId: string; from: string; to: string };
 /** With no `childId`, the signature applies to every sheet of the period. */
 export type SheetSelection = { childId?: string; from: string; to: string };
 
-/** The params of every signed-in screen, by route name. They appear in browser URLs, so they hold ids and dates only. */
+/** The params of every signed-in screen, by route name. They appear in browser URLs, so they are strings: ids and dates. */
 export type AppParamList = {
   // absences
   AbsenceDetail: { absenceId: string };
@@ -224,10 +223,8 @@ export type AppParamList = {
   SheetSignature: SheetSelection;
 };
 
-export type TabParamList = Record<TabName, NavigatorScreenParams<AppParamList> | undefined>;
-
 export type RootStackParamList = {
-  Main: NavigatorScreenParams<TabParamList>;
+  Main: undefined;
   Login: undefined;
   RequestReset: undefined;
   RegionPicker: undefined;

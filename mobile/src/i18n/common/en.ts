@@ -3,24 +3,7 @@ import type { fr } from "./fr";
 export const en: typeof fr = {
   dateRange: "{{from}} to {{to}}",
   days: { yesterday: "Yesterday", today: "Today", tomorrow: "Tomorrow" },
-  tabs: {
-    HomeTab: "Home",
-    AttendanceTab: "Attendance",
-    ChildrenTab: "Children",
-    LogbookTab: "Logbook",
-    PhotosTab: "Photos",
-    MessagesTab: "Messages",
-    MoreTab: "More",
-    accessibilityLabel: "{{name}} tab",
-  },
-  menuSections: {
-    daily: "Every day",
-    health: "Meals, health and safety",
-    children: "Children",
-    paperwork: "Paperwork",
-    facility: "Facility",
-    account: "My account",
-  },
+  menuSections: { daily: "Every day", paperwork: "Paperwork" },
   actions: {
     save: "Save",
     cancel: "Cancel",

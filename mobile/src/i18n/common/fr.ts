@@ -1,24 +1,7 @@
 export const fr = {
   dateRange: "Du {{from}} au {{to}}",
   days: { yesterday: "Hier", today: "Aujourd’hui", tomorrow: "Demain" },
-  tabs: {
-    HomeTab: "Accueil",
-    AttendanceTab: "Présences",
-    ChildrenTab: "Enfants",
-    LogbookTab: "Journal",
-    PhotosTab: "Photos",
-    MessagesTab: "Messages",
-    MoreTab: "Plus",
-    accessibilityLabel: "Onglet {{name}}",
-  },
-  menuSections: {
-    daily: "Au quotidien",
-    health: "Repas, santé et sécurité",
-    children: "Enfants",
-    paperwork: "Administration",
-    facility: "Service de garde",
-    account: "Mon compte",
-  },
+  menuSections: { daily: "Au quotidien", paperwork: "Administration" },
   actions: {
     save: "Enregistrer",
     cancel: "Annuler",

@@ -6,8 +6,6 @@ export const common: Translations<typeof fr> = {
   fr,
   en,
   "fr-FR": {
-    tabs: { LogbookTab: "Cahier" },
-    menuSections: { facility: "Établissement" },
     fields: { email: "E-mail" },
     roles: { manager: "Direction", educator: "Équipe éducative" },
   },

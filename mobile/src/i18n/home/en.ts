@@ -48,7 +48,7 @@ export const en: typeof fr = {
     message: "Write a message",
     messageHint: "Running late, a question, a word about the night",
   },
-  documents: { title: "Documents", toSign: "To sign", all: "All documents" },
+  documents: { title: "Documents", toSign: "To sign" },
   errors: {},
   auditActions: {},
 };

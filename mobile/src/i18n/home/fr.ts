@@ -54,7 +54,7 @@ export const fr = {
     message: "Écrire un message",
     messageHint: "Un retard, une question, un mot sur la nuit",
   },
-  documents: { title: "Documents", toSign: "À signer", all: "Tous les documents" },
+  documents: { title: "Documents", toSign: "À signer" },
   errors: {},
   auditActions: {},
 };

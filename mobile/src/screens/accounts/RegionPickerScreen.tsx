@@ -8,6 +8,7 @@ import { Card } from "../../components/Card";
 import { IconTile } from "../../components/Icon";
 import { ListRow } from "../../components/ListRow";
 import { AuthLayout } from "./AuthLayout";
+import { leaveLinkScreen } from "../../routing/leaveLinkScreen";
 import { useRootNavigation } from "../../routing/useRootNavigation";
 
 export function RegionPickerScreen(): ReactElement {
@@ -18,7 +19,7 @@ export function RegionPickerScreen(): ReactElement {
 
   function selectRegion(region: Region): void {
     if (region === currentRegion) {
-      navigation.goBack();
+      leaveLinkScreen(navigation);
     } else {
       void switchRegion(region);
     }
@@ -36,7 +37,7 @@ export function RegionPickerScreen(): ReactElement {
           />
         </Card>
       ))}
-      {currentRegion && <Button variant="text" label={t("login.back")} onPress={navigation.goBack} />}
+      {currentRegion && <Button variant="text" label={t("login.back")} onPress={() => leaveLinkScreen(navigation)} />}
     </AuthLayout>
   );
 }

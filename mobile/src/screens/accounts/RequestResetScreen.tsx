@@ -7,6 +7,7 @@ import { TextField } from "../../components/form/TextField";
 import { useSchemaForm } from "../../components/form/useSchemaForm";
 import { ErrorNotice, Notice } from "../../components/Notice";
 import { AuthLayout } from "./AuthLayout";
+import { leaveLinkScreen } from "../../routing/leaveLinkScreen";
 import { useRootNavigation } from "../../routing/useRootNavigation";
 
 export function RequestResetScreen({ region }: { region: Region }): ReactElement {
@@ -28,7 +29,7 @@ export function RequestResetScreen({ region }: { region: Region }): ReactElement
       <ErrorNotice error={requestReset.error} />
       {requestReset.isSuccess && <Notice tone="success" message={t("reset.sent")} />}
       <Button isLarge label={t("reset.submit")} isLoading={requestReset.isPending} onPress={submitForm} />
-      <Button variant="text" label={t("login.back")} onPress={navigation.goBack} />
+      <Button variant="text" label={t("login.back")} onPress={() => leaveLinkScreen(navigation)} />
     </AuthLayout>
   );
 }

@@ -2,7 +2,7 @@ import type { Home } from "@nidelle/contracts";
 import { useNavigation, type NavigationProp } from "@react-navigation/native";
 import { useTranslation } from "react-i18next";
 import type { HomeTasks } from "../../components/home/homeTask";
-import type { TabParamList } from "../../routing/screenParams";
+import type { TabParamList } from "../../routing/destinations";
 
 export function useMessageTasks({ messages: { unreadCount } }: Home): HomeTasks {
   const { t } = useTranslation("messages");

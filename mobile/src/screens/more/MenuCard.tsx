@@ -1,22 +1,21 @@
 import type { ReactElement } from "react";
-import { useTranslation } from "react-i18next";
 import { Card } from "../../components/Card";
 import { IconTile } from "../../components/Icon";
 import { ListRow } from "../../components/ListRow";
-import type { MenuEntry } from "../../routing/menuEntry";
 import { useAppNavigation } from "../../routing/useAppNavigation";
+import type { MenuEntry } from "../../routing/useMenuEntries";
 
 export function MenuCard({ entries }: { entries: MenuEntry[] }): ReactElement {
-  const { i18n } = useTranslation();
   const navigation = useAppNavigation();
   return (
     <Card>
-      {entries.map(({ icon, tone, getLabel, openScreen }) => (
+      {entries.map(({ icon, tone, label, subtitle, action }) => (
         <ListRow
-          key={getLabel(i18n)}
+          key={label}
           leading={<IconTile name={icon} tone={tone} />}
-          title={getLabel(i18n)}
-          onPress={() => openScreen(navigation)}
+          title={label}
+          subtitle={subtitle}
+          onPress={() => navigation.dispatch(action)}
         />
       ))}
     </Card>

@@ -7,35 +7,68 @@ import { ScrollContent } from "../../components/layout/ScrollContent";
 import { SearchInput } from "../../components/filters/SearchInput";
 import { Section } from "../../components/layout/Section";
 import { TwoColumns } from "../../components/layout/TwoColumns";
-import { MENU_SECTIONS, type MenuEntry } from "../../routing/menuEntry";
+import type { MenuSection } from "../../routing/destinationTypes";
+import { buildMenuEntry, useMenuDestinations, useMenuEntries } from "../../routing/useMenuEntries";
 import { MenuCard } from "./MenuCard";
-import { useMenuEntries } from "./useMenuEntries";
 
-const FIRST_COLUMN_SECTION_COUNT = 3;
+/** A row for each destination that the tab bar lacks. Its subtitle lists the destination's pages. */
+function DestinationSection({ section }: { section: MenuSection }): ReactElement | null {
+  const { t } = useTranslation("navigation");
+  const entries = useMenuDestinations()
+    .filter((destination) => destination.section === section && !destination.tabBarLabel)
+    .map((destination) => ({
+      ...buildMenuEntry(destination, destination.firstPage),
+      label: destination.label,
+      subtitle: destination.pageTabs.map(({ label }) => label).join(" · "),
+    }));
+
+  if (entries.length === 0) {
+    return null;
+  }
+  const card = <MenuCard entries={entries} />;
+  return section === "daily" || section === "management" ? (
+    <Section title={t(`sections.${section}`)}>{card}</Section>
+  ) : (
+    card
+  );
+}
+
+function SearchResults({ searchText }: { searchText: string }): ReactElement {
+  const { t } = useTranslation();
+  const entries = useMenuEntries().filter(({ label }) => matchesSearch(label, searchText));
+  return entries.length > 0 ? (
+    <MenuCard entries={entries} />
+  ) : (
+    <Placeholder icon="search" title={t("states.noResults")} />
+  );
+}
 
 export function MoreScreen(): ReactElement {
-  const { t, i18n } = useTranslation();
+  const { t } = useTranslation("navigation");
   const [searchText, setSearchText] = useState("");
-  const entries = useMenuEntries().filter((entry) => matchesSearch(entry.getLabel(i18n), searchText));
-  const sections = MENU_SECTIONS.filter((section) => entries.some((entry) => entry.section === section));
-
-  function renderSection(section: MenuEntry["section"]): ReactElement {
-    return (
-      <Section key={section} title={t(`menuSections.${section}`)}>
-        <MenuCard entries={entries.filter((entry) => entry.section === section)} />
-      </Section>
-    );
-  }
 
   return (
-    <Screen title={t("tabs.MoreTab")}>
+    <Screen title={t("destinations.MoreTab")}>
       <ScrollContent isWide>
-        <SearchInput value={searchText} onChange={setSearchText} />
-        {entries.length === 0 && <Placeholder icon="search" title={t("states.noResults")} />}
-        <TwoColumns
-          first={sections.slice(0, FIRST_COLUMN_SECTION_COUNT).map(renderSection)}
-          second={sections.slice(FIRST_COLUMN_SECTION_COUNT).map(renderSection)}
-        />
+        <SearchInput placeholder={t("searchPages")} value={searchText} onChange={setSearchText} />
+        {searchText.trim() ? (
+          <SearchResults searchText={searchText} />
+        ) : (
+          <TwoColumns
+            first={
+              <>
+                <DestinationSection section="main" />
+                <DestinationSection section="daily" />
+              </>
+            }
+            second={
+              <>
+                <DestinationSection section="management" />
+                <DestinationSection section="account" />
+              </>
+            }
+          />
+        )}
       </ScrollContent>
     </Screen>
   );

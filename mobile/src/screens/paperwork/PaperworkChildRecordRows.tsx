@@ -1,27 +1,32 @@
 import type { Child } from "@nidelle/contracts";
 import type { ReactElement } from "react";
-import { useTranslation } from "react-i18next";
-import { useSession } from "../../auth/useSession";
 import { IconTile } from "../../components/Icon";
 import { ListRow } from "../../components/ListRow";
 import { useAppNavigation } from "../../routing/useAppNavigation";
-import { PAPERWORK_LIST_ENTRIES } from "./menuEntries";
+import { useDestinations } from "../../routing/useDestinations";
+
+const PAPERWORK_LISTS = [
+  { screen: "AccidentReportList", icon: "bandage" },
+  { screen: "RegistrationList", icon: "clipboard" },
+  { screen: "AgreementList", icon: "reader" },
+  { screen: "ContributionList", icon: "wallet" },
+] as const;
 
 export function PaperworkChildRecordRows({ child }: { child: Child }): ReactElement[] {
-  const { i18n } = useTranslation();
   const navigation = useAppNavigation();
-  const { user, facility } = useSession();
-  const entries = PAPERWORK_LIST_ENTRIES.filter(
-    ({ roles, region }) => roles.includes(user.role) && (!region || region === facility.region),
-  );
+  const pages = useDestinations().flatMap((destination) => destination.pages);
+  const entries = PAPERWORK_LISTS.flatMap((list) => {
+    const page = pages.find(({ screen }) => screen === list.screen);
+    return page ? { ...list, label: page.label } : [];
+  });
   // An erasure retains the other records only as signed documents.
   const childEntries = entries.filter(({ screen }) => !child.isErased || screen === "AccidentReportList");
 
-  return childEntries.map(({ screen, icon, getLabel }) => (
+  return childEntries.map(({ screen, icon, label }) => (
     <ListRow
       key={screen}
       leading={<IconTile name={icon} tone="documents" />}
-      title={getLabel(i18n)}
+      title={label}
       onPress={() => navigation.navigate(screen, { childId: child.id })}
     />
   ));

@@ -8,15 +8,18 @@ import { ScrollContent } from "../../../components/layout/ScrollContent";
 import { Section } from "../../../components/layout/Section";
 import { ListRow } from "../../../components/ListRow";
 import { useAppNavigation } from "../../../routing/useAppNavigation";
+import { useDestinations } from "../../../routing/useDestinations";
+import { buildMenuEntry } from "../../../routing/useMenuEntries";
 import { MenuCard } from "../../more/MenuCard";
-import { usePaperworkEntries } from "../../more/useMenuEntries";
 
 /** A guardian's one entry to every kind of paperwork. */
 export function FamilyDocumentsScreen(): ReactElement {
   const { t } = useTranslation("home");
   const navigation = useAppNavigation();
   const { data: home, refetch } = useHome();
-  const entries = usePaperworkEntries();
+  const entries = useDestinations()
+    .filter(({ name }) => name === "DocumentsTab")
+    .flatMap((destination) => destination.pages.slice(1).map((page) => buildMenuEntry(destination, page)));
   const pendingSignatures = home?.documents.pendingSignatures ?? [];
 
   return (

@@ -6,7 +6,7 @@ import { Card } from "../../../components/Card";
 import { IconTile } from "../../../components/Icon";
 import { ListRow } from "../../../components/ListRow";
 import { Sheet } from "../../../components/Sheet";
-import type { TabParamList } from "../../../routing/screenParams";
+import type { TabParamList } from "../../../routing/destinations";
 import { useAppNavigation } from "../../../routing/useAppNavigation";
 
 export function TeamNoticeSheet({ ownChildren, onClose }: { ownChildren: Child[]; onClose(): void }): ReactElement {

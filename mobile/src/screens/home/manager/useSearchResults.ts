@@ -4,9 +4,8 @@ import { useChildren } from "../../../api/children";
 import { useUsers } from "../../../api/facility";
 import type { BadgeAppearance } from "../../../components/Badge";
 import type { QueryState } from "../../../components/QueryContent";
-import { TAB_NAMES_BY_ROLE, TABS } from "../../../routing/tabs";
 import { useAppNavigation } from "../../../routing/useAppNavigation";
-import { useMenuEntries } from "../../more/useMenuEntries";
+import { useMenuEntries } from "../../../routing/useMenuEntries";
 
 interface SearchResult {
   id: string;
@@ -44,25 +43,18 @@ export function useSearchResults(searchText: string): SearchResults {
       subtitle: `${t(`roles.${role}`)} · ${phone ?? email}`,
       onPress: () => navigation.navigate("UserRecord", { userId: id }),
     }));
-  const tabResults = TAB_NAMES_BY_ROLE.manager.map((tabName): SearchResult => ({
-    id: tabName,
-    title: t(`tabs.${tabName}`),
-    subtitle: t("home:search.page"),
-    appearance: { icon: TABS[tabName].icon, tone: "primary" },
-    onPress: () => navigation.popTo(TABS[tabName].rootScreen),
-  }));
-  const menuResults = useMenuEntries().map(({ icon, tone, getLabel, openScreen }) => ({
-    id: getLabel(i18n),
-    title: getLabel(i18n),
+  const pageResults = useMenuEntries().map(({ icon, tone, label, action }) => ({
+    id: label,
+    title: label,
     subtitle: t("home:search.page"),
     appearance: { icon, tone },
-    onPress: () => openScreen(navigation),
+    onPress: () => navigation.dispatch(action),
   }));
   const matchesTitle = ({ title }: SearchResult): boolean => matchesSearch(title, searchText);
 
   return {
     results: searchText.trim()
-      ? [...childResults.filter(matchesTitle), ...userResults, ...[...tabResults, ...menuResults].filter(matchesTitle)]
+      ? [...childResults.filter(matchesTitle), ...userResults, ...pageResults.filter(matchesTitle)]
       : [],
     query: {
       data: childrenQuery.data && usersQuery.data,

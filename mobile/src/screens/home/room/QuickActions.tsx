@@ -1,12 +1,10 @@
 import { memo, type ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { Pressable, View } from "react-native";
-import { useSession } from "../../../auth/useSession";
 import { AppText } from "../../../components/AppText";
 import type { BadgeAppearance } from "../../../components/Badge";
 import type { Action } from "../../../components/Button";
 import { IconTile } from "../../../components/Icon";
-import { TAB_NAMES_BY_ROLE } from "../../../routing/tabs";
 import { useAppNavigation } from "../../../routing/useAppNavigation";
 
 interface QuickActionProps extends Action, BadgeAppearance {
@@ -32,27 +30,18 @@ function QuickAction({ icon, tone, label, accessibilityLabel = label, onPress }:
 
 /** Five at most. Memoized, because its parent re-renders at each refetch of Home. */
 export const QuickActions = memo(function QuickActions({ groupId }: { groupId: string | undefined }): ReactElement {
-  const { t } = useTranslation(["home", "logbook", "meals", "paperwork"]);
+  const { t } = useTranslation(["home", "meals", "paperwork"]);
   const navigation = useAppNavigation();
-  const hasLogbookTab = TAB_NAMES_BY_ROLE[useSession().user.role].includes("LogbookTab");
 
   return (
     <View className="flex-row flex-wrap justify-around gap-y-2 pb-0.5">
-      {hasLogbookTab ? (
-        <QuickAction
-          icon="create"
-          tone="development"
-          label={t("quickActions.note")}
-          onPress={() => navigation.navigate("ObservationChildPicker")}
-        />
-      ) : (
-        <QuickAction
-          icon="book"
-          tone="logbook"
-          label={t("logbook:title")}
-          onPress={() => navigation.navigate("Logbook")}
-        />
-      )}
+      <QuickAction
+        icon="create"
+        tone="development"
+        label={t("quickActions.note")}
+        onPress={() => navigation.navigate("ObservationChildPicker")}
+      />
+
       <QuickAction
         icon="camera"
         tone="logbook"

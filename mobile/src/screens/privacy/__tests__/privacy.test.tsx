@@ -31,7 +31,7 @@ async function openErasure() {
 
 async function submitAccountDeletion(user) {
   await launchSignedInApp(server, user);
-  await openMenuEntry(/^Settings/);
+  await openMenuEntry("Settings");
   await pressButton("Delete my account");
   await screen.findByText("What stays");
   await pressButton("Delete my account");

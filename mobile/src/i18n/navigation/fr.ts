@@ -1,0 +1,43 @@
+const tabBar = {
+  HomeTab: "Accueil",
+  AttendanceTab: "Présences",
+  ChildrenTab: "Enfants",
+  LogbookTab: "Journal",
+  PhotosTab: "Photos",
+  MessagesTab: "Messages",
+  MoreTab: "Plus",
+};
+
+export const fr = {
+  appName: "Nidelle",
+  tabLabel: "Onglet {{name}}",
+  searchPages: "Chercher une page",
+  tabBar,
+  destinations: {
+    ...tabBar,
+    AnnouncementsTab: "Annonces",
+    LogbookTab: "Journal et photos",
+    MealsTab: "Repas",
+    HealthTab: "Santé",
+    DevelopmentTab: "Développement",
+    CalendarTab: "Calendrier",
+    RollCallTab: "Évacuation",
+    RecordsTab: "Dossiers",
+    DocumentsTab: "Documents",
+    MonthEndTab: "Fin de mois",
+    DashboardTab: "Tableau de bord",
+    TeamTab: "Équipe et familles",
+    SettingsTab: "Réglages",
+    OutboxTab: "Envois en attente",
+  },
+  sections: { daily: "Au quotidien", management: "Gestion" },
+  pages: {
+    childList: "Liste",
+    allDocuments: "Tous les documents",
+    userList: "Personnes",
+    account: "Mon compte",
+    ownGroup: "Mon groupe",
+  },
+  errors: {},
+  auditActions: {},
+};
