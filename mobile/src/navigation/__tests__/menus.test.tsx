@@ -31,7 +31,8 @@ describe("More", () => {
     async (role) => {
       await launchInMore(role);
 
-      expect(screen.getAllByRole("button").length + 1).toBeLessThanOrEqual(MAX_MORE_ROW_COUNT);
+      const rowCount = screen.getAllByRole("button").length - listTabLabels().length;
+      expect(rowCount + 1).toBeLessThanOrEqual(MAX_MORE_ROW_COUNT);
     },
   );
 
