@@ -1,6 +1,7 @@
 import type { accountEndpoints } from "@nidelle/contracts";
 import { getSession } from "../middleware/requestContext";
 import * as authService from "../services/accounts/authService";
+import * as emailChangeService from "../services/accounts/emailChangeService";
 import * as invitationService from "../services/accounts/invitationService";
 import * as sessionService from "../services/accounts/sessionService";
 import * as userService from "../services/facility/userService";
@@ -16,6 +17,8 @@ export const accountController: Controllers<typeof accountEndpoints> = {
   switchProfile: (context, { body }, { request }) =>
     sessionService.switchProfile(context, getSession(request), body.userId),
   changePassword: (context, { body }, { request }) => authService.changePassword(context, getSession(request), body),
+  requestEmailChange: (context, { body }) => emailChangeService.requestEmailChange(context, body),
+  confirmEmailChange: (context, { body }) => emailChangeService.confirmEmailChange(context, body),
   revokeSession: (context, _input, { request }) => sessionService.revokeSession(context, getSession(request).id),
   logInUser: (context, { body }) => authService.logInUser(context, body),
   requestPasswordReset: async (context, { body }) => {

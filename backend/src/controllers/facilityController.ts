@@ -3,6 +3,7 @@ import * as facilityService from "../services/facility/facilityService";
 import * as groupService from "../services/facility/groupService";
 import * as substitutionService from "../services/facility/substitutionService";
 import * as userService from "../services/facility/userService";
+import * as accountDeletionService from "../services/privacy/accountDeletionService";
 import type { Controllers } from "./controller";
 
 export const facilityController: Controllers<typeof facilityEndpoints> = {
@@ -15,6 +16,7 @@ export const facilityController: Controllers<typeof facilityEndpoints> = {
   inviteUser: (context, { body }) => userService.inviteUser(context, body),
   getUserRecord: (context, { params }) => userService.getUserRecord(context, params.id),
   updateUser: (context, { params, body }) => userService.updateUser(context, params.id, body),
+  deleteGuardian: (context, { params }) => accountDeletionService.deleteGuardian(context, params.id),
   resendInvitation: (context, { params }) => userService.resendInvitation(context, params.id),
   deactivateUser: (context, { params }) => userService.deactivateUser(context, params.id),
   reactivateUser: (context, { params }) => userService.reactivateUser(context, params.id),

@@ -1,4 +1,5 @@
 import * as authService from "../services/accounts/authService";
+import * as emailChangeService from "../services/accounts/emailChangeService";
 import * as idempotencyService from "../services/operations/idempotencyService";
 import * as invitationService from "../services/accounts/invitationService";
 import * as sessionService from "../services/accounts/sessionService";
@@ -8,6 +9,8 @@ import type { JobDefinition } from "./jobDefinition";
 export const accountJobs: JobDefinition[] = [
   { name: invitationService.SEND_INVITATION_JOB, capacityClass: "email", runJob: invitationService.sendInvitation },
   { name: authService.SEND_RESET_EMAIL_JOB, capacityClass: "email", runJob: authService.sendResetEmail },
+  { name: emailChangeService.SEND_LINK_JOB, capacityClass: "email", runJob: emailChangeService.sendLink },
+  { name: emailChangeService.SEND_NOTICE_JOB, capacityClass: "email", runJob: emailChangeService.sendNotice },
   {
     name: "deleteExpiredCredentials",
     capacityClass: "bulk",

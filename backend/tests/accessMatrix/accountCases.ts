@@ -61,5 +61,20 @@ export const accessCases = [
     expected: ANY_SESSION,
     buildRequest: () => ({ body: { currentPassword: TEST_PASSWORD, newPassword: TEST_PASSWORD } }),
   },
+  {
+    route: "POST /auth/change-email",
+    expected: ANY_SESSION,
+    buildRequest: () => ({ body: { newEmail: generateEmail(), password: TEST_PASSWORD } }),
+  },
+  {
+    route: "POST /auth/confirm-email",
+    expected: PUBLIC,
+    async buildRequest({ guardianClient }, server) {
+      const newEmail = generateEmail();
+      await guardianClient.post("/auth/change-email").send({ newEmail, password: TEST_PASSWORD });
+      const link = await getEmailedLink(server, newEmail);
+      return { body: { code: link.searchParams.get("code"), password: TEST_PASSWORD } };
+    },
+  },
   { route: "POST /auth/logout", expected: ANY_SESSION },
 ];

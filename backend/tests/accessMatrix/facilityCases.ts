@@ -56,6 +56,13 @@ export const accessCases = [
       params: await getSuccessBody(managerClient.post("/users").send(buildUserBody())),
     }),
   },
+  {
+    route: "DELETE /users/:id",
+    expected: MANAGER_RECORD,
+    buildRequest: async ({ managerClient }) => ({
+      params: await getSuccessBody(managerClient.post("/users").send({ ...buildUserBody(), role: "guardian" })),
+    }),
+  },
   { route: "POST /users/:id/deactivate", expected: MANAGER_RECORD, buildRequest: buildEducatorRequest },
   { route: "POST /users/:id/reactivate", expected: MANAGER_RECORD, buildRequest: buildEducatorRequest },
   {

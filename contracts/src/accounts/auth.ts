@@ -29,6 +29,15 @@ export const changePasswordSchema = z.strictObject({
 });
 export type ChangePasswordInput = z.infer<typeof changePasswordSchema>;
 
+export const changeEmailSchema = z.strictObject({ newEmail: emailSchema, password: existingPasswordSchema });
+export type ChangeEmailInput = z.infer<typeof changeEmailSchema>;
+
+export const confirmEmailSchema = z.strictObject({ code: codeSchema, password: existingPasswordSchema });
+export type ConfirmEmailInput = z.infer<typeof confirmEmailSchema>;
+
+export const confirmedEmailSchema = z.object({ email: z.string() });
+export type ConfirmedEmail = z.infer<typeof confirmedEmailSchema>;
+
 export const switchProfileSchema = z.strictObject({ userId: z.uuid() });
 
 export const updateOwnUserSchema = z

@@ -4,7 +4,10 @@ import type { Endpoint } from "../endpoint";
 import { ROLES, userSchema } from "../facility/users";
 import {
   acceptInvitationSchema,
+  changeEmailSchema,
   changePasswordSchema,
+  confirmedEmailSchema,
+  confirmEmailSchema,
   identitySchema,
   invitationPreviewSchema,
   loginSchema,
@@ -50,6 +53,22 @@ export const accountEndpoints = {
     roles: ROLES,
     body: changePasswordSchema,
     hasTransaction: false,
+    resource: "users",
+  },
+  requestEmailChange: {
+    method: "POST",
+    path: "/auth/change-email",
+    roles: ROLES,
+    body: changeEmailSchema,
+    hasTransaction: false,
+    resource: "users",
+  },
+  confirmEmailChange: {
+    method: "POST",
+    path: "/auth/confirm-email",
+    roles: "public",
+    body: confirmEmailSchema,
+    response: confirmedEmailSchema,
     resource: "users",
   },
   revokeSession: { method: "POST", path: "/auth/logout", roles: ROLES, hasTransaction: false, resource: "users" },

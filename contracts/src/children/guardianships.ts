@@ -1,6 +1,6 @@
 import { z } from "zod";
-import { createTextSchema, versionSchema } from "../common";
-import { createUserSchema, userSchema } from "../facility/users";
+import { containsAllWords, createTextSchema, normalizeText, versionSchema } from "../common";
+import { createUserSchema, userSchema, type User } from "../facility/users";
 
 export const relationSchema = createTextSchema(60).min(1);
 
@@ -9,7 +9,7 @@ export const guardianshipTermsSchema = z.strictObject({ relation: relationSchema
 export const createGuardianshipSchema = guardianshipTermsSchema.extend({ childId: z.uuid(), userId: z.uuid() });
 export type CreateGuardianshipInput = z.infer<typeof createGuardianshipSchema>;
 
-/** Links the facility's guardian who has this `email`, and invites one if there is none. */
+/** Links the facility's guardian who has this `email` and this `name`, and invites one if the address is unused. */
 export const inviteGuardianSchema = createUserSchema
   .pick({ name: true, email: true, phone: true, language: true })
   .extend({ childId: z.uuid(), ...guardianshipTermsSchema.shape });
@@ -25,3 +25,18 @@ export const guardianshipSchema = z.object({
   version: versionSchema,
 });
 export type Guardianship = z.infer<typeof guardianshipSchema>;
+
+type NamedAddress = Pick<User, "name" | "email">;
+
+/**
+ * True when two entries with one email address name different people. One name can omit words of the other. A guardian
+ * who was imported without a name has the address as `name`, which conflicts with no name.
+ */
+export function hasNameConflict(first: NamedAddress, second: NamedAddress): boolean {
+  if (first.name === first.email || second.name === second.email) {
+    return false;
+  }
+  const firstKey = normalizeText(first.name) || first.name;
+  const secondKey = normalizeText(second.name) || second.name;
+  return !containsAllWords(firstKey, secondKey) && !containsAllWords(secondKey, firstKey);
+}

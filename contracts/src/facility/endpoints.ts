@@ -79,7 +79,7 @@ export const facilityEndpoints = {
     params: idParamsSchema,
     response: userRecordSchema,
     resource: "users",
-    dependsOn: ["groups"],
+    dependsOn: ["groups", "children"],
   },
   updateUser: {
     method: "PATCH",
@@ -88,6 +88,13 @@ export const facilityEndpoints = {
     params: idParamsSchema,
     body: updateUserSchema,
     response: userSchema,
+    resource: "users",
+  },
+  deleteGuardian: {
+    method: "DELETE",
+    path: "/users/:id",
+    roles: ["manager"],
+    params: idParamsSchema,
     resource: "users",
   },
   resendInvitation: {

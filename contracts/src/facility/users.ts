@@ -60,7 +60,19 @@ export const userSchema = z.object({
 });
 export type User = z.infer<typeof userSchema>;
 
-export const userRecordSchema = userSchema.extend({ substitutions: z.array(substitutionSchema) });
+const linkedChildSchema = z.object({
+  id: z.uuid(),
+  firstName: z.string(),
+  lastName: z.string(),
+  hasLeft: z.boolean(),
+});
+export type LinkedChild = z.infer<typeof linkedChildSchema>;
+
+export const userRecordSchema = userSchema.extend({
+  substitutions: z.array(substitutionSchema),
+  /** A guardian's children, including those who have left. */
+  children: z.array(linkedChildSchema).default([]),
+});
 export type UserRecord = z.infer<typeof userRecordSchema>;
 
 export function isStaff(user: { role: Role }): boolean {

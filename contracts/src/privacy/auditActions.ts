@@ -52,7 +52,7 @@ export const AUDIT_ACTIONS_BY_CATEGORY = {
     ...defineActions("conversation", ["members_added", "member_removed"]),
     ...defineActions("guardianship", ["created", "updated", "deleted"]),
     ...defineActions("pickup_restriction", ["created", "updated", "deleted"]),
-    ...defineActions("user", ["created", "updated", "deactivated", "reactivated"]),
+    ...defineActions("user", ["created", "updated", "email_changed", "deactivated", "reactivated"]),
     ...defineActions("user", ["substitution_created", "substitution_deleted"]),
   ],
   exports: [

@@ -1,6 +1,8 @@
 import {
   accountEndpoints,
   type ChangePasswordInput,
+  type ConfirmedEmail,
+  type ConfirmEmailInput,
   type InvitationPreview,
   type Language,
   type LoginInput,
@@ -63,6 +65,14 @@ export function useRequestPasswordReset(region: Region): ApiMutation<RequestRese
   return useMutation({
     mutationFn: (body) =>
       createRegionClient(runtime, region).callEndpoint(accountEndpoints.requestPasswordReset, { body }),
+  });
+}
+
+export function useConfirmEmailChange(region: Region): ApiMutation<ConfirmEmailInput, ConfirmedEmail> {
+  const runtime = useRuntime();
+  return useMutation({
+    mutationFn: (body) =>
+      createRegionClient(runtime, region).callEndpoint(accountEndpoints.confirmEmailChange, { body }),
   });
 }
 

@@ -3,6 +3,7 @@ import type { ReactElement } from "react";
 import { useAuthState } from "../auth/useAuthState";
 import type { RootStackParamList } from "../routing/screenParams";
 import { AcceptInviteScreen } from "../screens/accounts/AcceptInviteScreen";
+import { ConfirmEmailScreen } from "../screens/accounts/ConfirmEmailScreen";
 import { LoginScreen } from "../screens/accounts/LoginScreen";
 import { RegionPickerScreen } from "../screens/accounts/RegionPickerScreen";
 import { RequestResetScreen } from "../screens/accounts/RequestResetScreen";
@@ -36,6 +37,7 @@ export function RootStack(): ReactElement {
         {!session && <Stack.Screen name="RegionPicker" component={RegionPickerScreen} />}
         <Stack.Screen name="AcceptInvite" component={AcceptInviteScreen} />
         <Stack.Screen name="ResetPassword" component={ResetPasswordScreen} />
+        <Stack.Screen name="ConfirmEmail" component={ConfirmEmailScreen} />
         <Stack.Screen name="NotificationLink" component={NotificationLinkScreen} options={{ animation: "none" }} />
       </Stack.Group>
     </Stack.Navigator>

@@ -7,6 +7,7 @@ import { appScreens } from "./appScreens";
 const EMAILED_LINK_PATHS = {
   AcceptInvite: "accept-invite",
   ResetPassword: "reset-password",
+  ConfirmEmail: "confirm-email",
   NotificationLink: "notification",
 };
 const SIGNED_OUT_PATHS = { Login: "login", RequestReset: "forgot-password", RegionPicker: "region" };

@@ -48,6 +48,7 @@ export type AppParamList = {
   HolidaySuggestions: undefined;
 
   // accounts
+  ChangeEmail: undefined;
   ChangePassword: undefined;
   PhoneForm: undefined;
   Settings: undefined;
@@ -230,6 +231,7 @@ export type RootStackParamList = {
   RegionPicker: undefined;
   AcceptInvite: AccountLinkParams;
   ResetPassword: AccountLinkParams;
+  ConfirmEmail: AccountLinkParams;
   /** The unvalidated query of the link. A mail client can truncate it. */
   NotificationLink: Record<string, string> | undefined;
 };

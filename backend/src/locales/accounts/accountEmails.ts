@@ -8,7 +8,7 @@ interface AccountEmailValues {
 
 type EmailTemplate = (values: AccountEmailValues) => { subject: string; text: string };
 
-export const ACCOUNT_EMAILS: Record<Language, Record<"invitation" | "reset", EmailTemplate>> = {
+export const ACCOUNT_EMAILS: Record<Language, Record<"invitation" | "reset" | "email_change", EmailTemplate>> = {
   fr: {
     invitation: ({ name, facilityName, link }) => ({
       subject: `${facilityName} vous invite sur Nidelle`,
@@ -26,6 +26,15 @@ export const ACCOUNT_EMAILS: Record<Language, Record<"invitation" | "reset", Ema
         "Ouvrez ce lien pour choisir un nouveau mot de passe. Il reste valide une heure.",
         link,
         "Vous n’avez rien demandé ? Ignorez ce message : votre mot de passe ne change pas.",
+      ].join("\n\n"),
+    }),
+    email_change: ({ name, link }) => ({
+      subject: "Confirmez votre nouvelle adresse Nidelle",
+      text: [
+        `Bonjour ${name},`,
+        "Ouvrez ce lien pour utiliser cette adresse dans Nidelle. Il reste valide une heure.",
+        link,
+        "Vous n’avez rien demandé ? Ignorez ce message.",
       ].join("\n\n"),
     }),
   },
@@ -46,6 +55,15 @@ export const ACCOUNT_EMAILS: Record<Language, Record<"invitation" | "reset", Ema
         "Open this link to choose a new password. It is valid for one hour.",
         link,
         "Didn’t ask for this? Ignore this message: your password stays the same.",
+      ].join("\n\n"),
+    }),
+    email_change: ({ name, link }) => ({
+      subject: "Confirm your new Nidelle address",
+      text: [
+        `Hello ${name},`,
+        "Open this link to use this address in Nidelle. It is valid for one hour.",
+        link,
+        "Didn’t ask for this? Ignore this message.",
       ].join("\n\n"),
     }),
   },

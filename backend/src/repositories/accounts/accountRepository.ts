@@ -1,4 +1,5 @@
 import type { Page, PageQuery, Profile } from "@nidelle/contracts";
+import pg from "pg";
 import sql from "sql-template-tag";
 import type { DatabaseClient } from "../../db/databaseClient";
 import { queryPage } from "../../db/pagination";
@@ -8,15 +9,19 @@ export interface Account {
   passwordHash: string;
 }
 
-export type CodePurpose = "invitation" | "reset";
+export type CodePurpose = "invitation" | "reset" | "email_change";
 
-interface AccountCode {
+export interface AccountCode {
   codeHash: string;
   userId: string;
   purpose: CodePurpose;
   email: string;
+  /** Set only for `purpose=email_change`. */
+  newEmail: string | null;
   expiresAt: Date;
 }
+
+const SQLSTATE_UNIQUE_VIOLATION = "23505";
 
 export function findAccount(db: DatabaseClient, email: string): Promise<Account | null> {
   return db.queryOptionalRow(sql`SELECT id, password_hash FROM auth_accounts WHERE email = ${email}`);
@@ -30,8 +35,29 @@ export function findOrInsertAccount(db: DatabaseClient, email: string, passwordH
     RETURNING id, password_hash`);
 }
 
-export async function updatePasswordHash(db: DatabaseClient, email: string, passwordHash: string): Promise<void> {
-  await db.executeStatement(sql`UPDATE auth_accounts SET password_hash = ${passwordHash} WHERE email = ${email}`);
+export async function updatePasswordHash(
+  db: DatabaseClient,
+  authId: string | null,
+  passwordHash: string,
+): Promise<void> {
+  await db.executeStatement(sql`UPDATE auth_accounts SET password_hash = ${passwordHash} WHERE id = ${authId}`);
+}
+
+/**
+ * Sets the address of the account and of all its users. Returns false, with the transaction aborted, when `email`
+ * belongs to another account, or to another user with the same facility and role.
+ */
+export async function updateAccountEmail(db: DatabaseClient, authId: string | null, email: string): Promise<boolean> {
+  try {
+    await db.executeStatement(sql`UPDATE auth_accounts SET email = ${email} WHERE id = ${authId}`);
+    await db.executeStatement(sql`UPDATE users SET email = ${email}, version = version + 1 WHERE auth_id = ${authId}`);
+    return true;
+  } catch (error) {
+    if (error instanceof pg.DatabaseError && error.code === SQLSTATE_UNIQUE_VIOLATION) {
+      return false;
+    }
+    throw error;
+  }
 }
 
 export function listProfiles(db: DatabaseClient, authId: string | null, query: PageQuery): Promise<Page<Profile>> {
@@ -50,10 +76,25 @@ export function findProfile(db: DatabaseClient, authId: string | null, userId: s
 /** Replaces the user's previous code of the same purpose. */
 export async function upsertCode(db: DatabaseClient, code: AccountCode): Promise<void> {
   await db.executeStatement(sql`
-    INSERT INTO account_codes (code_hash, user_id, purpose, email, expires_at)
-    VALUES (${code.codeHash}, ${code.userId}, ${code.purpose}, ${code.email}, ${code.expiresAt})
+    INSERT INTO account_codes (code_hash, user_id, purpose, email, new_email, expires_at)
+    VALUES (${code.codeHash}, ${code.userId}, ${code.purpose}, ${code.email}, ${code.newEmail}, ${code.expiresAt})
     ON CONFLICT (user_id, purpose)
-    DO UPDATE SET code_hash = excluded.code_hash, email = excluded.email, expires_at = excluded.expires_at`);
+    DO UPDATE SET code_hash = excluded.code_hash, email = excluded.email, new_email = excluded.new_email,
+      expires_at = excluded.expires_at`);
+}
+
+/** Returns false when the email change has been cancelled, replaced or confirmed. */
+export async function renewEmailChangeCode(db: DatabaseClient, code: AccountCode): Promise<boolean> {
+  const renewedCode = await db.queryOptionalRow(sql`
+    UPDATE account_codes SET code_hash = ${code.codeHash}, expires_at = ${code.expiresAt}
+    WHERE user_id = ${code.userId} AND new_email = ${code.newEmail} RETURNING user_id`);
+  return renewedCode !== null;
+}
+
+export async function getRequestedEmail(db: DatabaseClient, userId: string): Promise<string> {
+  const { newEmail } = await db.queryRow<{ newEmail: string }>(sql`
+    SELECT new_email FROM account_codes WHERE user_id = ${userId} AND purpose = 'email_change'`);
+  return newEmail;
 }
 
 /** Locks the code and its user, so that only one of two concurrent transactions redeems it. */
@@ -78,6 +119,11 @@ export async function deleteUserCodes(db: DatabaseClient, userIds: string[]): Pr
 export async function deleteAccountCodes(db: DatabaseClient, authId: string | null): Promise<void> {
   await db.executeStatement(sql`
     DELETE FROM account_codes USING users WHERE users.id = account_codes.user_id AND users.auth_id = ${authId}`);
+}
+
+/** Includes the codes of an invited user with that address, who is not linked to the account yet. */
+export async function deleteCodesByEmail(db: DatabaseClient, email: string, purposes: CodePurpose[]): Promise<void> {
+  await db.executeStatement(sql`DELETE FROM account_codes WHERE email = ${email} AND purpose = ANY(${purposes})`);
 }
 
 export async function deleteExpiredCodes(db: DatabaseClient, currentTime: Date): Promise<void> {

@@ -1,8 +1,9 @@
-import type { CreateGuardianshipInput, Guardianship, UpdateGuardianshipInput } from "@nidelle/contracts";
+import type { CreateGuardianshipInput, Guardianship, LinkedChild, UpdateGuardianshipInput } from "@nidelle/contracts";
 import sql from "sql-template-tag";
 import { buildAssignments } from "../../db/assignments";
 import type { DatabaseClient } from "../../db/databaseClient";
 import { buildUnnest } from "../../db/unnest";
+import { buildChildStatus } from "./childStatusRepository";
 
 const SELECT_GUARDIANSHIPS = sql`
   SELECT guardianships.id, child_id, user_id, relation, can_pick_up, guardianships.version,
@@ -11,6 +12,13 @@ const SELECT_GUARDIANSHIPS = sql`
 
 export function listGuardianships(db: DatabaseClient, childId: string): Promise<Guardianship[]> {
   return db.queryRows(sql`${SELECT_GUARDIANSHIPS} WHERE child_id = ${childId} ORDER BY users.name`);
+}
+
+export function listLinkedChildren(db: DatabaseClient, userId: string, today: string): Promise<LinkedChild[]> {
+  return db.queryRows(sql`
+    SELECT children.id, first_name, last_name, ${buildChildStatus(today)} = 'left' AS has_left
+    FROM guardianships JOIN children ON children.id = guardianships.child_id
+    WHERE user_id = ${userId} ORDER BY has_left, first_name, children.id`);
 }
 
 export function findGuardianship(

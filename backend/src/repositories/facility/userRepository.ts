@@ -54,6 +54,11 @@ export function findUserByEmail(
     LIMIT 1`);
 }
 
+/** Ordered by facility, which is the lock order. */
+export function listAccountUsers(db: DatabaseClient, authId: string | null): Promise<User[]> {
+  return db.queryRows(sql`SELECT ${USER_COLUMNS} FROM users WHERE auth_id = ${authId} ORDER BY facility_id, id`);
+}
+
 /** Returns the active user that the account with `email` opened most recently. */
 export function findLastUsedUser(db: DatabaseClient, email: string): Promise<User | null> {
   return db.queryOptionalRow(sql`

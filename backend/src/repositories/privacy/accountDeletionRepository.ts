@@ -1,7 +1,5 @@
-import type { User } from "@nidelle/contracts";
 import sql, { raw } from "sql-template-tag";
 import type { DatabaseClient } from "../../db/databaseClient";
-import { USER_COLUMNS } from "../facility/userRepository";
 
 const USER_OWNED_TABLES = [
   "account_codes",
@@ -14,11 +12,6 @@ const USER_OWNED_TABLES = [
   "sessions",
   "staff_assignments",
 ];
-
-/** Ordered by facility, which is the lock order. */
-export function listAccountUsers(db: DatabaseClient, authId: string | null): Promise<User[]> {
-  return db.queryRows(sql`SELECT ${USER_COLUMNS} FROM users WHERE auth_id = ${authId} ORDER BY facility_id, id`);
-}
 
 export function listGuardianships(db: DatabaseClient, userId: string): Promise<{ childId: string }[]> {
   return db.queryRows(sql`SELECT child_id FROM guardianships WHERE user_id = ${userId}`);
@@ -40,6 +33,8 @@ export async function eraseUser(db: DatabaseClient, userId: string, deletedAt: D
     WHERE id = ${userId}`);
 }
 
-export async function deleteAccount(db: DatabaseClient, authId: string | null): Promise<void> {
-  await db.executeStatement(sql`DELETE FROM auth_accounts WHERE id = ${authId}`);
+/** Does nothing while the account has a user. */
+export async function deleteUnusedAccount(db: DatabaseClient, authId: string | null): Promise<void> {
+  await db.executeStatement(sql`
+    DELETE FROM auth_accounts WHERE id = ${authId} AND NOT EXISTS (SELECT FROM users WHERE auth_id = ${authId})`);
 }

@@ -3,7 +3,7 @@ import { DateTime } from "luxon";
 import { DomainError } from "../../domainError";
 import { ACCOUNT_EMAILS } from "../../locales/accounts/accountEmails";
 import * as accountRepository from "../../repositories/accounts/accountRepository";
-import type { CodePurpose } from "../../repositories/accounts/accountRepository";
+import type { AccountCode, CodePurpose } from "../../repositories/accounts/accountRepository";
 import * as facilityRepository from "../../repositories/facility/facilityRepository";
 import * as userRepository from "../../repositories/facility/userRepository";
 import { buildAppLink } from "../../utils/buildAppLink";
@@ -13,25 +13,56 @@ import type { SystemContext } from "../serviceContext";
 const CODE_SETTINGS = {
   invitation: { linkPath: "/app/accept-invite", lifetime: { days: 14 } },
   reset: { linkPath: "/app/reset-password", lifetime: { hours: 1 } },
+  email_change: { linkPath: "/app/confirm-email", lifetime: { hours: 1 } },
 };
 
-/** Runs in a job. The code is generated here, so that its plaintext is never stored, not even in the job queue. */
-export async function sendCode(context: SystemContext, user: User, purpose: CodePurpose): Promise<void> {
-  const { linkPath, lifetime } = CODE_SETTINGS[purpose];
+/** Returns a new plaintext code, and the row that stores its hash. */
+function generateCode(
+  context: SystemContext,
+  user: User,
+  purpose: CodePurpose,
+  newEmail: string | null = null,
+): { code: string; storedCode: AccountCode } {
   const code = generateSecret();
-  await accountRepository.upsertCode(context.db, {
-    codeHash: computeSha256(code),
-    userId: user.id,
-    purpose,
-    email: user.email,
-    expiresAt: DateTime.fromJSDate(context.clock.getCurrentTime()).plus(lifetime).toJSDate(),
-  });
+  const { lifetime } = CODE_SETTINGS[purpose];
+  const expiresAt = DateTime.fromJSDate(context.clock.getCurrentTime()).plus(lifetime).toJSDate();
+  return {
+    code,
+    storedCode: { codeHash: computeSha256(code), userId: user.id, purpose, email: user.email, newEmail, expiresAt },
+  };
+}
 
+async function sendCodeLink(context: SystemContext, user: User, purpose: CodePurpose, code: string): Promise<void> {
   const facility = await facilityRepository.getFacility(context.db, user.facilityId);
+  const { linkPath } = CODE_SETTINGS[purpose];
   const link = buildAppLink(context.settings.publicUrl, linkPath, { code, region: facility.region });
   const buildContent = ACCOUNT_EMAILS[user.language][purpose];
   const content = buildContent({ name: user.name, facilityName: facility.name, link });
   await context.mailer.sendEmail({ to: user.email, ...content });
+}
+
+/** Runs in a job. The code is generated here, so that its plaintext is never stored, not even in the job queue. */
+export async function sendCode(context: SystemContext, user: User, purpose: "invitation" | "reset"): Promise<void> {
+  const { code, storedCode } = generateCode(context, user, purpose);
+  await accountRepository.upsertCode(context.db, storedCode);
+  await sendCodeLink(context, user, purpose, code);
+}
+
+/**
+ * Stores the request under a code that is never sent. Whatever deletes the account's codes, such as a password change,
+ * thus also cancels a request whose email is still queued.
+ */
+export async function reserveEmailChangeCode(context: SystemContext, user: User, newEmail: string): Promise<void> {
+  await accountRepository.deleteCodesByEmail(context.db, user.email, ["email_change"]);
+  await accountRepository.upsertCode(context.db, generateCode(context, user, "email_change", newEmail).storedCode);
+}
+
+/** Runs in a job, like sendCode. Sends nothing unless the reserved code still exists. */
+export async function sendEmailChangeCode(context: SystemContext, user: User, newEmail: string): Promise<void> {
+  const { code, storedCode } = generateCode(context, user, "email_change", newEmail);
+  if (await accountRepository.renewEmailChangeCode(context.db, storedCode)) {
+    await sendCodeLink(context, { ...user, email: newEmail }, "email_change", code);
+  }
 }
 
 export async function getCodeUser(context: SystemContext, code: string, purpose: CodePurpose): Promise<User> {

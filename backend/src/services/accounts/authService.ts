@@ -34,6 +34,12 @@ export async function verifyPassword(context: SystemContext, email: string, pass
   return isValid;
 }
 
+export async function assertPasswordCorrect(context: SystemContext, email: string, password: string): Promise<void> {
+  if (!(await verifyPassword(context, email, password))) {
+    throw new DomainError("PASSWORD_INCORRECT", "password is not the account's current password");
+  }
+}
+
 export async function logInUser(context: SystemContext, { email, password }: LoginInput): Promise<Session> {
   const isValid = await verifyPassword(context, email, password);
   const user = isValid ? await userRepository.findLastUsedUser(context.db, email) : null;
@@ -67,7 +73,7 @@ async function replacePassword(
   password: string,
   retainedSessionId: string | null,
 ): Promise<void> {
-  await accountRepository.updatePasswordHash(context.db, user.email, await argon2.hash(password));
+  await accountRepository.updatePasswordHash(context.db, user.authId, await argon2.hash(password));
   await accountRepository.deleteAccountCodes(context.db, user.authId);
   await sessionRepository.deleteAccountSessions(context.db, user.authId, retainedSessionId);
 }
@@ -96,9 +102,7 @@ export async function changePassword(
   session: sessionService.ActiveSession,
   input: ChangePasswordInput,
 ): Promise<void> {
-  if (!(await verifyPassword(context, session.user.email, input.currentPassword))) {
-    throw new DomainError("PASSWORD_INCORRECT", "currentPassword is incorrect");
-  }
+  await assertPasswordCorrect(context, session.user.email, input.currentPassword);
   await runInTransaction(context, (transactionContext) =>
     replacePassword(transactionContext, session.user, input.newPassword, session.id),
   );

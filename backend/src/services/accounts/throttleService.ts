@@ -6,6 +6,7 @@ import type { SystemContext } from "../serviceContext";
 const THROTTLES = {
   password: { attemptLimit: 10, windowSeconds: 15 * 60 },
   resetEmail: { attemptLimit: 5, windowSeconds: 60 * 60 },
+  emailChange: { attemptLimit: 5, windowSeconds: 60 * 60 },
 };
 type ThrottleName = keyof typeof THROTTLES;
 

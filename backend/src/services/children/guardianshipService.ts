@@ -1,9 +1,10 @@
-import type {
-  AuditActionOf,
-  CreateGuardianshipInput,
-  Guardianship,
-  InviteGuardianInput,
-  UpdateGuardianshipInput,
+import {
+  hasNameConflict,
+  type AuditActionOf,
+  type CreateGuardianshipInput,
+  type Guardianship,
+  type InviteGuardianInput,
+  type UpdateGuardianshipInput,
 } from "@nidelle/contracts";
 import { assertCurrentVersion, assertFound, DomainError } from "../../domainError";
 import { lockChildForWrite, lockChildrenForWrite, lockRecordForWrite } from "../../policies/childPolicy";
@@ -45,9 +46,7 @@ async function assertGuardianUsers(context: ServiceContext, userIds: string[]): 
   for (const userId of userIds) {
     const user = users.find(({ id }) => isSameUuid(id, userId)) ?? null;
     assertFound(user, "User", userId);
-    if (user.role !== "guardian") {
-      throw new DomainError("ROLE_MISMATCH", `User id=${user.id} has role=${user.role}; expected guardian`);
-    }
+    userService.assertGuardianUser(user);
   }
 }
 
@@ -73,6 +72,8 @@ export async function createGuardianship(
   context: ServiceContext,
   input: CreateGuardianshipInput,
 ): Promise<Guardianship> {
+  // The facility's lock excludes a concurrent deletion of the user.
+  await facilityRepository.lockFacility(context.db, context.facility.id);
   return getOnlyItem(await createGuardianships(context, [input]));
 }
 
@@ -85,6 +86,15 @@ export async function inviteGuardian(context: ServiceContext, input: InviteGuard
     (await userRepository.findUserByEmail(context.db, context.facility.id, [
       { email: input.email, role: "guardian" },
     ])) ?? (await userService.inviteUser(context, { ...userInput, role: "guardian" }));
+  if (hasNameConflict(user, input)) {
+    const details = { userId: user.id, name: user.name };
+    throw new DomainError(
+      "GUARDIAN_NAME_DIFFERS",
+      `email belongs to user id=${user.id}, who has another name`,
+      details,
+    );
+  }
+  userService.assertNotDeactivated(user);
   if (user.status === "not_invited") {
     await userService.resendInvitation(context, user.id);
   }

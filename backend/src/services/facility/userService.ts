@@ -15,6 +15,7 @@ import {
 import { assertCurrentVersion, assertFound, DomainError } from "../../domainError";
 import { lockActiveGroups } from "../../policies/groupPolicy";
 import * as accountRepository from "../../repositories/accounts/accountRepository";
+import * as guardianshipRepository from "../../repositories/children/guardianshipRepository";
 import * as assignmentRepository from "../../repositories/facility/assignmentRepository";
 import * as facilityRepository from "../../repositories/facility/facilityRepository";
 import * as sessionRepository from "../../repositories/accounts/sessionRepository";
@@ -37,7 +38,11 @@ export async function getUser(context: ServiceContext, userId: string): Promise<
 
 export async function getUserRecord(context: ServiceContext, userId: string): Promise<UserRecord> {
   const user = await getUser(context, userId);
-  return { ...user, substitutions: await assignmentRepository.listSubstitutions(context.db, userId, context.today) };
+  return {
+    ...user,
+    substitutions: await assignmentRepository.listSubstitutions(context.db, userId, context.today),
+    children: await guardianshipRepository.listLinkedChildren(context.db, userId, context.today),
+  };
 }
 
 /** Locks the facility row: the unique-email and last-manager rules span all of its users. */
@@ -62,6 +67,18 @@ export async function assertNotLastManager(context: ServiceContext, user: User):
 export function assertStaffUser(user: User): void {
   if (!isStaff(user)) {
     throw new DomainError("ROLE_MISMATCH", `User id=${user.id} has role=${user.role}; expected manager or educator`);
+  }
+}
+
+export function assertGuardianUser(user: User): void {
+  if (isStaff(user)) {
+    throw new DomainError("ROLE_MISMATCH", `User id=${user.id} has role=${user.role}; expected guardian`);
+  }
+}
+
+export function assertNotDeactivated({ id, name, status }: User): void {
+  if (status === "deactivated") {
+    throw new DomainError("USER_DEACTIVATED", `User id=${id} has status=deactivated`, { userId: id, name });
   }
 }
 
@@ -132,9 +149,7 @@ export async function inviteUser(context: ServiceContext, input: CreateUserInput
 export async function resendInvitation(context: ServiceContext, userId: string): Promise<void> {
   const user = await getUser(context, userId);
   assertInvitationPending(user);
-  if (user.status === "deactivated") {
-    throw new DomainError("USER_DEACTIVATED", `User id=${userId} has status=deactivated`);
-  }
+  assertNotDeactivated(user);
   await invitationService.enqueueInvitation(context, userId);
   await publishResourceChange(context, { resource: "users", roles: STAFF_ROLES });
 }

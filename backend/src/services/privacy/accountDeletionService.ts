@@ -1,4 +1,4 @@
-import type { DeleteAccountInput, ResourceName } from "@nidelle/contracts";
+import type { DeleteAccountInput, ResourceName, User } from "@nidelle/contracts";
 import { DomainError } from "../../domainError";
 import { buildAccountDeletedText } from "../../locales/privacy/privacyTexts";
 import * as childRepository from "../../repositories/children/childRepository";
@@ -6,6 +6,7 @@ import * as accountDeletionRepository from "../../repositories/privacy/accountDe
 import * as archiveRepository from "../../repositories/privacy/archiveRepository";
 import * as erasureCopyRepository from "../../repositories/privacy/erasureCopyRepository";
 import * as facilityRepository from "../../repositories/facility/facilityRepository";
+import * as userRepository from "../../repositories/facility/userRepository";
 import { recordAuditEvent } from "./auditService";
 import { refreshAuthorizationSigners } from "../documents/authorizationService";
 import * as authService from "../accounts/authService";
@@ -33,17 +34,22 @@ async function deleteGuardianships(context: ServiceContext): Promise<void> {
   }
 }
 
+async function eraseUser(context: ServiceContext, user: User): Promise<void> {
+  const { db } = context;
+  await enqueueFileDeletion(context, await archiveRepository.deleteUserArchives(db, user.id));
+  await erasureCopyRepository.clearUserResponses(db, user);
+  await accountDeletionRepository.eraseUser(db, user.id, context.clock.getCurrentTime());
+  await userService.recordUserChange(context, "user.deleted", user.id);
+}
+
 async function deleteProfile(context: ServiceContext): Promise<void> {
-  const { db, actor } = context;
+  const { actor } = context;
   await userService.assertNotLastManager(context, await userService.lockAndGetUser(context, actor.id));
 
   if (actor.role === "guardian") {
     await deleteGuardianships(context);
   }
-  await enqueueFileDeletion(context, await archiveRepository.deleteUserArchives(db, actor.id));
-  await erasureCopyRepository.clearUserResponses(db, actor);
-  await accountDeletionRepository.eraseUser(db, actor.id, context.clock.getCurrentTime());
-  await userService.recordUserChange(context, "user.deleted", actor.id);
+  await eraseUser(context, actor);
   await sendNotification(context, {
     recipients: "managers",
     category: "account",
@@ -55,16 +61,26 @@ async function deleteProfile(context: ServiceContext): Promise<void> {
 /** Deletes the login and all of its profiles in one transaction. The password check cannot run inside it. */
 export async function deleteOwnAccount(context: ServiceContext, { password }: DeleteAccountInput): Promise<void> {
   const { email, authId } = context.actor;
-  if (!(await authService.verifyPassword(context, email, password))) {
-    throw new DomainError("PASSWORD_INCORRECT", "password is incorrect");
-  }
+  await authService.assertPasswordCorrect(context, email, password);
 
   await runInTransaction(context, async (transactionContext) => {
     const { db } = transactionContext;
-    for (const user of await accountDeletionRepository.listAccountUsers(db, authId)) {
+    for (const user of await userRepository.listAccountUsers(db, authId)) {
       const facility = await facilityRepository.getFacility(db, user.facilityId);
       await deleteProfile(buildServiceContext(transactionContext, { user, facility }));
     }
-    await accountDeletionRepository.deleteAccount(db, authId);
+    await accountDeletionRepository.deleteUnusedAccount(db, authId);
   });
+}
+
+/** A manager deletes a guardian who has no child. The login remains if it has another profile. */
+export async function deleteGuardian(context: ServiceContext, userId: string): Promise<void> {
+  const user = await userService.lockAndGetUser(context, userId);
+  userService.assertGuardianUser(user);
+  const childCount = (await accountDeletionRepository.listGuardianships(context.db, userId)).length;
+  if (childCount > 0) {
+    throw new DomainError("GUARDIAN_HAS_CHILDREN", `User id=${userId} has childCount=${childCount}; expected 0`);
+  }
+  await eraseUser(context, user);
+  await accountDeletionRepository.deleteUnusedAccount(context.db, user.authId);
 }

@@ -5,6 +5,7 @@ import { useLayout } from "../../theme/useLayout";
 interface DetailSelection {
   selectedId: string | null;
   openDetail(id: string): void;
+  resetSelection(): void;
 }
 
 /**
@@ -17,7 +18,11 @@ export function useDetailSelection(navigateToDetail: (id: string) => void, initi
   if (hasTwoColumns && selectedId === null && initialId !== undefined) {
     setSelectedId(initialId);
   }
-  return hasTwoColumns ? { selectedId, openDetail: setSelectedId } : { selectedId: null, openDetail: navigateToDetail };
+  return {
+    selectedId: hasTwoColumns ? selectedId : null,
+    openDetail: hasTwoColumns ? setSelectedId : navigateToDetail,
+    resetSelection: () => setSelectedId(null),
+  };
 }
 
 /** Shows `detail` beside the list on a wide screen. With no `detail`, the list has the whole width. */

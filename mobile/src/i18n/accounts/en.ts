@@ -26,6 +26,16 @@ export const en: typeof fr = {
     change: "Change password",
     changed: "Password changed. Your other devices are signed out.",
   },
+  email: {
+    change: "Change email",
+    new: "New address",
+    explanation:
+      "We’ll send a link to your new address. Until you confirm it, signing in and urgent messages use {{email}}.",
+    linkSent: "Open the link sent to {{email}} within an hour.",
+    confirmTitle: "Your new address",
+    confirm: "Confirm the address",
+    changed: "You now use {{email}} to sign in and to get urgent messages.",
+  },
   reset: {
     title: "Forgotten password",
     subtitle: "We’ll send you a link to choose a new one.",
@@ -58,6 +68,9 @@ export const en: typeof fr = {
     INVALID_CREDENTIALS: "Wrong email or password. Check the region too.",
     LOGIN_THROTTLED: "Too many tries. Wait 15 minutes or reset your password.",
     CODE_INVALID: "This link has expired or was already used. Ask for a new one.",
+    EMAIL_CHANGE_THROTTLED: "Too many requests to change your address. Try again in an hour.",
+    EMAIL_UNCHANGED: "That is already your account’s address.",
+    EMAIL_IN_USE: "Another account or an invitation already uses this address. Choose another, or talk to a manager.",
     PASSWORD_INCORRECT: "That isn’t your current password.",
   },
 };

@@ -24,6 +24,16 @@ export const fr = {
     change: "Changer le mot de passe",
     changed: "Mot de passe changé. Vos autres appareils sont déconnectés.",
   },
+  email: {
+    change: "Changer de courriel",
+    new: "Nouvelle adresse",
+    explanation:
+      "Nous enverrons un lien à votre nouvelle adresse. Jusqu’à sa confirmation, la connexion et les messages urgents utilisent {{email}}.",
+    linkSent: "Ouvrez le lien envoyé à {{email}} d’ici une heure.",
+    confirmTitle: "Votre nouvelle adresse",
+    confirm: "Confirmer l’adresse",
+    changed: "Vous utilisez maintenant {{email}} pour vous connecter et recevoir les messages urgents.",
+  },
   reset: {
     title: "Mot de passe oublié",
     subtitle: "Nous vous enverrons un lien pour en choisir un nouveau.",
@@ -56,6 +66,10 @@ export const fr = {
     INVALID_CREDENTIALS: "Adresse ou mot de passe incorrect. Vérifiez aussi la région.",
     LOGIN_THROTTLED: "Trop d’essais. Attendez 15 minutes ou réinitialisez votre mot de passe.",
     CODE_INVALID: "Ce lien a expiré ou a déjà servi. Demandez-en un nouveau.",
+    EMAIL_CHANGE_THROTTLED: "Trop de demandes de changement d’adresse. Réessayez dans une heure.",
+    EMAIL_UNCHANGED: "C’est déjà l’adresse de votre compte.",
+    EMAIL_IN_USE:
+      "Un autre compte ou une invitation utilise déjà cette adresse. Choisissez-en une autre, ou parlez-en à la direction.",
     PASSWORD_INCORRECT: "Ce n’est pas votre mot de passe actuel.",
   },
 };

@@ -7,5 +7,6 @@ export const accounts: Translations<typeof fr> = {
   en,
   "fr-FR": {
     region: { subtitle: "Où se trouve votre lieu d’accueil ?" },
+    email: { change: "Changer d’e-mail" },
   },
 };

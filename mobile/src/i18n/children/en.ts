@@ -153,6 +153,8 @@ export const en: typeof fr = {
     add: "Add a parent",
     suggestions: "Parents already on file",
     emailHint: "If this parent already has a child here, their account is reused.",
+    emailOwner: "This address already belongs to",
+    selectOwner: "Choose {{name}}",
     relationExample: "Mother, father, guardian…",
     cannotPickUp: "Doesn’t pick up",
     openAccount: "Contact details, invitation and access",
@@ -209,6 +211,7 @@ export const en: typeof fr = {
       "This child attended on {{date}}, so the first day must stay confirmed, on or before that date.",
     PLANNED_CHANGE_DATE_INVALID: "Choose today or a future date, no later than the last day.",
     CHILD_HAS_HISTORY: "This record already has a history. Merge it, or set a last day.",
+    GUARDIAN_NAME_DIFFERS: "This is the address of {{name}}. Choose that person, or correct the address.",
     GUARDIANSHIP_EXISTS: "This parent is already linked to this child.",
   },
 };

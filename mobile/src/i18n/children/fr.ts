@@ -152,6 +152,8 @@ export const fr = {
     add: "Ajouter un parent",
     suggestions: "Parents déjà inscrits",
     emailHint: "Si ce parent a déjà un enfant ici, son compte est réutilisé.",
+    emailOwner: "Cette adresse appartient déjà à",
+    selectOwner: "Choisir {{name}}",
     relationExample: "Mère, père, tutrice…",
     cannotPickUp: "Ne vient pas chercher",
     openAccount: "Coordonnées, invitation et accès",
@@ -209,6 +211,7 @@ export const fr = {
       "Une présence est déjà notée le {{date}} : le premier jour doit rester confirmé, au plus tard à cette date.",
     PLANNED_CHANGE_DATE_INVALID: "Choisissez aujourd’hui ou une date à venir, au plus tard le dernier jour.",
     CHILD_HAS_HISTORY: "Ce dossier a déjà un historique. Fusionnez-le, ou indiquez un dernier jour.",
+    GUARDIAN_NAME_DIFFERS: "Cette adresse est celle de {{name}}. Choisissez cette personne, ou corrigez l’adresse.",
     GUARDIANSHIP_EXISTS: "Ce parent est déjà relié à cet enfant.",
   },
 };

@@ -12,7 +12,7 @@ import { useRootNavigation } from "../../routing/useRootNavigation";
 
 interface AccountLinkLayoutProps {
   title: string;
-  path: "accept-invite" | "reset-password";
+  path: "accept-invite" | "reset-password" | "confirm-email";
   params: AccountLinkParams;
   children(link: AccountLink): ReactElement;
 }

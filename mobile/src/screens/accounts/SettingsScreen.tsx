@@ -43,6 +43,11 @@ export function SettingsScreen(): ReactElement {
             onPress={() => navigation.navigate("PhoneForm")}
           />
           <ListRow
+            leading={<IconTile name="mail" />}
+            title={t("email.change")}
+            onPress={() => navigation.navigate("ChangeEmail")}
+          />
+          <ListRow
             leading={<IconTile name="key" />}
             title={t("password.change")}
             onPress={() => navigation.navigate("ChangePassword")}

@@ -11,6 +11,7 @@ import { TextField } from "../../components/form/TextField";
 import { useSchemaForm } from "../../components/form/useSchemaForm";
 import { useLanguageOptions } from "../../i18n/useLanguage";
 import type { ScreenProps } from "../../routing/screenParams";
+import { EmailOwnerCard } from "./EmailOwnerCard";
 import { GuardianSuggestions } from "./GuardianSuggestions";
 
 export function GuardianInviteScreen({ route }: ScreenProps<"GuardianInvite">): ReactElement {
@@ -52,6 +53,7 @@ export function GuardianInviteScreen({ route }: ScreenProps<"GuardianInvite">): 
         label={t("common:fields.email")}
         hint={t("guardians.emailHint")}
       />
+      <EmailOwnerCard name={name} email={email} onSelect={fillGuardianFields} />
       <TextField isNullable control={control} name="phone" kind="phone" label={t("common:fields.phone")} />
       <TextField control={control} name="relation" label={t("relation")} placeholder={t("guardians.relationExample")} />
       <ChoiceField control={control} name="language" label={t("common:fields.language")} options={languageOptions} />

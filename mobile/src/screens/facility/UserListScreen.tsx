@@ -24,7 +24,7 @@ export function UserListScreen(): ReactElement {
   const users = (usersQuery.data ?? []).filter(
     (user) => isStaff(user) === showsStaff && matchesSearch(`${user.name} ${user.email}`, searchText),
   );
-  const { selectedId, openDetail } = useDetailSelection(
+  const { selectedId, openDetail, resetSelection } = useDetailSelection(
     (userId) => navigation.navigate("UserRecord", { userId }),
     users[0]?.id,
   );
@@ -38,7 +38,9 @@ export function UserListScreen(): ReactElement {
       title={`${t("users.title")} (${users.length})`}
       floatingAction={showsStaff && { label: t("users.invite"), onPress: () => navigation.navigate("UserForm", {}) }}
     >
-      <SplitView detail={selectedId && <UserRecordPanel key={selectedId} userId={selectedId} />}>
+      <SplitView
+        detail={selectedId && <UserRecordPanel key={selectedId} userId={selectedId} onDeleted={resetSelection} />}
+      >
         <QueryList
           query={usersQuery}
           items={users}

@@ -14,13 +14,15 @@ import { useAppNavigation } from "../../routing/useAppNavigation";
 import { CertificationSection } from "../certifications/CertificationSection";
 import { OwnerDocumentsRow } from "../documents/OwnerDocumentsRow";
 import { DesignationSwitch } from "../medications/DesignationSwitch";
+import { DeleteGuardianButton } from "./DeleteGuardianButton";
+import { LinkedChildSection } from "./LinkedChildSection";
 import { SubstitutionSection } from "./SubstitutionSection";
 import { useGroupOptions } from "../../components/facility/useGroupOptions";
 import { UserAccessButtons } from "./UserAccessButtons";
 import { UserStatusBadge } from "../../components/facility/UserStatusBadge";
 import { PersonRow } from "../../components/faces/PersonRow";
 
-function UserDetails({ user }: { user: UserRecord }): ReactElement {
+function UserDetails({ user, onDeleted }: { user: UserRecord; onDeleted(): void }): ReactElement {
   const { t } = useTranslation(["facility", "common", "meals"]);
   const navigation = useAppNavigation();
   const assignedGroups = useGroupOptions().filter((option) => user.groupIds.includes(option.value));
@@ -60,25 +62,28 @@ function UserDetails({ user }: { user: UserRecord }): ReactElement {
       {isStaff(user) && user.status !== "deactivated" && <DesignationSwitch userId={user.id} />}
       {isStaff(user) && <CertificationSection staffUserId={user.id} />}
       {user.role === "educator" && <SubstitutionSection user={user} />}
+      {!isStaff(user) && <LinkedChildSection guardian={user} />}
       <UserAccessButtons user={user} />
+      {!isStaff(user) && user.children.length === 0 && <DeleteGuardianButton guardian={user} onDeleted={onDeleted} />}
     </>
   );
 }
 
-export function UserRecordPanel({ userId }: { userId: string }): ReactElement {
+export function UserRecordPanel({ userId, onDeleted }: { userId: string; onDeleted(): void }): ReactElement {
   const userQuery = useEndpointQuery(facilityEndpoints.getUserRecord, { params: { id: userId } });
   return (
     <ScrollContent onRefresh={userQuery.refetch}>
-      <QueryContent query={userQuery}>{(user) => <UserDetails user={user} />}</QueryContent>
+      <QueryContent query={userQuery}>{(user) => <UserDetails user={user} onDeleted={onDeleted} />}</QueryContent>
     </ScrollContent>
   );
 }
 
 export function UserRecordScreen({ route }: ScreenProps<"UserRecord">): ReactElement {
   const { t } = useTranslation("facility");
+  const navigation = useAppNavigation();
   return (
     <Screen title={t("users.record")}>
-      <UserRecordPanel userId={route.params.userId} />
+      <UserRecordPanel userId={route.params.userId} onDeleted={navigation.goBack} />
     </Screen>
   );
 }

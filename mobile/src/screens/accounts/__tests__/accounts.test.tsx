@@ -182,6 +182,26 @@ describe("emailed links", () => {
 });
 
 describe("settings", () => {
+  it("changes the email address through the emailed link", async () => {
+    const { manager, managerClient } = await createFacility(server);
+    const newEmail = generateEmail();
+    await launchSignedInApp(server, manager);
+    await openMenuEntry("Settings");
+    await pressButton("Change email");
+    await fillField("New address", newEmail);
+    await fillField("Current password", TEST_PASSWORD);
+    await pressButton("Send the link");
+    await screen.findByText(/Open the link sent to/);
+    screen.unmount();
+
+    launchWithLink(await getEmailedLink(server, newEmail));
+    await fillField("Current password", TEST_PASSWORD);
+    await pressButton("Confirm the address");
+
+    await screen.findByRole("alert", { name: /You now use/ });
+    expect((await managerClient.get("/me")).body.user.email).toBe(newEmail);
+  });
+
   it("switches the language to French", async () => {
     const { manager } = await createFacility(server);
     await launchSignedInApp(server, manager);
