@@ -1,4 +1,4 @@
-import type { RosterImportOptions, RosterImportResult } from "@nidelle/contracts";
+import { rosterImportQuerySchema, type RosterImportOptions, type RosterImportResult } from "@nidelle/contracts";
 import { strToU8, zipSync } from "fflate";
 import type supertest from "supertest";
 import { getSuccessBody, type TestClient } from "./fixtures";
@@ -76,9 +76,13 @@ export function previewRoster(
   content: string | Buffer,
   options: RosterImportOptions = {},
 ): Promise<RosterImportResult> {
-  return getSuccessBody(sendRosterFile(client, content, { ...options, dryRun: true }));
+  return getSuccessBody(sendRosterFile(client, content, rosterImportQuerySchema.encode({ ...options, dryRun: true })));
 }
 
-export function importRoster(client: TestClient, content: string | Buffer): Promise<RosterImportResult> {
-  return getSuccessBody(sendRosterFile(client, content));
+export function importRoster(
+  client: TestClient,
+  content: string | Buffer,
+  options: RosterImportOptions = {},
+): Promise<RosterImportResult> {
+  return getSuccessBody(sendRosterFile(client, content, rosterImportQuerySchema.encode({ ...options, dryRun: false })));
 }

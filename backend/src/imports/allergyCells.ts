@@ -4,35 +4,23 @@ import {
   dietRestrictionFieldsSchema,
   getAllergenKey,
   normalizeText,
-  type AllergySeverity,
   type ImportedAllergy,
   type RosterImportOptions,
 } from "@nidelle/contracts";
 import { isNoneValue, isYesValue, type RowReader } from "./rowReader";
+import { findHighestSeverity, isOnlySeverity, matchSeverityItems } from "./severities";
 
-/** In decreasing order. The app has no moderate level, so that word maps to the next higher one. */
-const SEVERITY_PATTERNS: [AllergySeverity, RegExp][] = [
-  [
-    "anaphylactic",
-    /\b((choc )?anaph[iy]la\w*|epi ?pen|anapen|allerject|jext|auvi q|epinephrine|adrenaline|auto ?inject\w*|mortelle|life threatening)\b/,
-  ],
-  ["severe", /\b(severes?|graves?|serious|elevee?|high|moderee?s?|moderate|moyenne|medium)\b/],
-  ["mild", /\b(legere?s?|faible|benigne|mild|low|minor)\b/],
-];
-const NEGATED_WORD_PATTERN = /\b(non|not|no|sans|pas d|pas de|pas) \w+/g;
+interface AllergenEntry {
+  allergen: string;
+  /** The texts that state this allergen's severity. */
+  severityTexts: string[];
+}
+
+const REGULAR_DIET_PATTERN =
+  /^((regime|diete|menu|repas|alimentation) )?(normale?|reguliere?|ordinaire|classique|standard|omnivore|regular|general|unrestricted|(mange )?(de )?tout|(eats )?(every|any)thing)( (diet|menu|meals?))?$/;
 /** Matches a separator that is outside parentheses. */
 const ITEM_SEPARATOR_PATTERN = /(?:[,;|\n]| \/ )(?![^(]*\))/;
 const QUALIFIER_PATTERN = /^(.+?) ?(?:\(([^()]*)\)|(?::| \p{Pd}) ?(.+))$/u;
-
-function findHighestSeverity(texts: string[]): AllergySeverity | undefined {
-  const affirmedTexts = texts.map((text) => normalizeText(text).replace(NEGATED_WORD_PATTERN, ""));
-  return SEVERITY_PATTERNS.find(([, pattern]) => affirmedTexts.some((text) => pattern.test(text)))?.[0];
-}
-
-function isOnlySeverity(text: string): boolean {
-  const remainingText = SEVERITY_PATTERNS.reduce((rest, [, pattern]) => rest.replace(pattern, ""), normalizeText(text));
-  return findHighestSeverity([text]) !== undefined && remainingText.trim() === "";
-}
 
 /** Converts "Arachides (sévère)" to "Arachides". Any other qualifier is retained as typed. */
 function removeSeverityQualifier(item: string): string {
@@ -40,12 +28,40 @@ function removeSeverityQualifier(item: string): string {
   return isOnlySeverity(enclosedText ?? trailingText ?? "") ? allergen : item;
 }
 
-function listItems(row: RowReader, field: "allergies" | "severity"): string[] {
-  return row
-    .listCells(field)
-    .flatMap((cell) => cell.split(ITEM_SEPARATOR_PATTERN))
+/** An item that stands for no value becomes an empty string. */
+function splitItems(cell: string): string[] {
+  return cell
+    .split(ITEM_SEPARATOR_PATTERN)
     .map((item) => item.replace(/\s+/g, " ").trim())
-    .filter((item) => !isNoneValue(item));
+    .map((item) => (isNoneValue(item) ? "" : item));
+}
+
+function listItems(row: RowReader, field: "allergies" | "severity"): string[] {
+  return row.listCells(field).flatMap(splitItems).filter(Boolean);
+}
+
+function readCellPair(allergyCell: string, severityCell = ""): AllergenEntry[] {
+  const items = splitItems(allergyCell).filter(Boolean);
+  // In "Arachides, sévère", the second item qualifies only the first.
+  const entries = items
+    .map((item, index) => ({ item, qualifiers: items.slice(index + 1, index + 2).filter(isOnlySeverity) }))
+    .filter(({ item }) => !isOnlySeverity(item) && !isYesValue(item))
+    .map((entry) => ({ ...entry, allergen: removeSeverityQualifier(entry.item) }));
+  const allergens = entries.map(({ allergen }) => allergen);
+  const severityItems = matchSeverityItems(allergens, splitItems(severityCell));
+  return entries.map(({ allergen, item, qualifiers }, index) => ({
+    allergen,
+    severityTexts: [item, ...qualifiers, ...(severityItems[index] ?? [])],
+  }));
+}
+
+/** With as many severity columns as allergy columns, "Gravité 2" describes only "Allergie 2". */
+function listAllergenEntries(row: RowReader): AllergenEntry[] {
+  const allergyCells = row.listCells("allergies");
+  const severityCells = row.listCells("severity");
+  return allergyCells.length === severityCells.length
+    ? allergyCells.flatMap((cell, index) => readCellPair(cell, severityCells[index]))
+    : readCellPair(allergyCells.join("\n"), severityCells.join("\n"));
 }
 
 function addSuggestion(allergy: ImportedAllergy, { allergenSpelling }: RosterImportOptions): ImportedAllergy {
@@ -61,20 +77,18 @@ function addSuggestion(allergy: ImportedAllergy, { allergenSpelling }: RosterImp
 }
 
 /**
- * An allergen takes the highest of its own severity and the severity column. With neither, it is severe, or
- * anaphylactic when another part of the row says so.
+ * An allergen takes the higher of its own severity and its item of the severity column. With neither, it is severe, or
+ * anaphylactic when another part of the row says so, ignored columns included.
  */
 export function readAllergies(row: RowReader, options: RosterImportOptions): ImportedAllergy[] {
   const items = listItems(row, "allergies");
   const severityItems = listItems(row, "severity");
-  // In "Arachides, sévère", the second item qualifies only the first.
-  const allergenItems = items
-    .map((item, index) => ({ item, qualifiers: items.slice(index + 1, index + 2).filter(isOnlySeverity) }))
-    .filter(({ item }) => !isOnlySeverity(item) && !isYesValue(item));
+  const entries = listAllergenEntries(row);
   const action = isNoneValue(row.getText("action")) ? "" : row.getText("action");
-  const assumedSeverity = findHighestSeverity([...items, action]) === "anaphylactic" ? "anaphylactic" : "severe";
+  const rowTexts = [...items, ...severityItems, action, ...row.listCells("dietRestrictions"), ...row.ignoredTexts];
+  const assumedSeverity = findHighestSeverity(rowTexts) === "anaphylactic" ? "anaphylactic" : "severe";
 
-  if (allergenItems.length === 0 && (items.length > 0 || severityItems.length > 0 || action !== "")) {
+  if (entries.length === 0 && (items.length > 0 || severityItems.length > 0 || action !== "")) {
     row.addError("allergies", "ALLERGEN_REQUIRED");
   }
   if (severityItems.some((item) => !findHighestSeverity([item]))) {
@@ -82,11 +96,10 @@ export function readAllergies(row: RowReader, options: RosterImportOptions): Imp
   }
 
   const allergyByKey = new Map<string, ImportedAllergy>();
-  for (const { item, qualifiers } of allergenItems) {
-    const allergen = removeSeverityQualifier(item);
+  for (const { allergen, severityTexts } of entries) {
     const key = getAllergenKey(correctAllergenSpelling(allergen));
     const previousSeverity = allergyByKey.get(key)?.severity ?? "";
-    const statedSeverity = findHighestSeverity([item, previousSeverity, ...qualifiers, ...severityItems]);
+    const statedSeverity = findHighestSeverity([previousSeverity, ...severityTexts]);
     const allergy = { allergen, severity: statedSeverity ?? assumedSeverity, action };
     row.validateValue("allergies", allergyFieldsSchema, allergy);
     allergyByKey.set(key, { ...allergy, isSeverityAssumed: !statedSeverity });
@@ -96,7 +109,9 @@ export function readAllergies(row: RowReader, options: RosterImportOptions): Imp
 
 /** A cell is one restriction: splitting "sans porc, bœuf" would reverse the meaning of its second part. */
 export function readDietRestrictions(row: RowReader): string[] {
-  const descriptions = row.listCells("dietRestrictions").filter((cell) => !isNoneValue(cell));
+  const descriptions = row
+    .listCells("dietRestrictions")
+    .filter((cell) => !isNoneValue(cell) && !REGULAR_DIET_PATTERN.test(normalizeText(cell)));
   for (const description of descriptions) {
     row.validateValue("dietRestrictions", dietRestrictionFieldsSchema, { description });
   }

@@ -1,14 +1,17 @@
-import { isRecognizedAllergen, normalizeText, type IgnoredColumn } from "@nidelle/contracts";
-import { DomainError } from "../domainError";
-import { findHeaderField, isChildField, isListField, type RosterField } from "./headers";
+import {
+  isListField,
+  isRecognizedAllergen,
+  normalizeText,
+  type RosterColumn,
+  type RosterField,
+  type RosterImportResult,
+} from "@nidelle/contracts";
+import { findHeaderField, isChildField, isUnqualifiedNameHeader } from "./headers";
+import { startsWithPickupPermission } from "./pickupCells";
 import type { RosterTable } from "./rosterTable";
+import { truncateValue } from "./rowReader";
+import { parseStatus } from "./statusCells";
 import { formatColumnLetters } from "./workbook";
-
-export interface Column {
-  index: number;
-  label: string;
-  field: RosterField;
-}
 
 const HEALTH_VALUE_PATTERN =
   /\b(al+erg|anaphyla|intoleran|epi ?pen|asthm|diabet|epilep|convuls|seizure|eczema|co?eliaque|celiac|medic|gluten|lactose|arachide|peanut|pai\b)/;
@@ -25,33 +28,66 @@ function mayHoldHealthData(label: string, values: string[]): boolean {
   );
 }
 
-export function getColumnLabel(columns: Column[], field: RosterField): string {
-  return columns.find((column) => column.field === field)?.label ?? field;
+/** "Statut" can be a fee category, and "Authorized pickup" a list of people. */
+function hasUnrelatedValues(field: RosterField, values: string[]): boolean {
+  const texts = values.map(truncateValue);
+  if (field === "status") {
+    return texts.length > 0 && !texts.some(parseStatus);
+  }
+  return field === "canPickUp" && texts.length > 0 && !texts.some(startsWithPickupPermission);
 }
 
-/** Of two columns for one guardian field, such as two phone numbers, the second is ignored. */
-export function mapColumns({ header, rows }: RosterTable): { columns: Column[]; ignoredColumns: IgnoredColumn[] } {
-  const columns: Column[] = [];
-  const ignoredColumns: IgnoredColumn[] = [];
+/** "Name" is the first name beside "Surname", and the last name beside "First name". */
+function listHeaderFields(titles: string[]): (RosterField | undefined)[] {
+  const fields = titles.map(findHeaderField);
+  const missingFields = (["firstName", "lastName"] as const).filter((field) => !fields.includes(field));
+  const nameIndex = missingFields.length === 1 ? titles.findIndex(isUnqualifiedNameHeader) : -1;
+  return fields.map((field, index) => (index === nameIndex ? missingFields[0] : field));
+}
 
-  for (const [index, title] of header.cells.entries()) {
-    const label = title.replace(/\s+/g, " ") || formatColumnLetters(index);
-    const field = findHeaderField(title);
-    const values = rows.map(({ cells }) => cells[index] ?? "").filter(Boolean);
-    const previousColumn = isListField(field) ? undefined : columns.find((column) => column.field === field);
+/** True when the first of two columns for `field`, such as two phone numbers, is a safe choice. */
+function isFirstColumnSufficient(field: RosterField): boolean {
+  return field === "groupName" || (!isChildField(field) && !field.endsWith(".canPickUp"));
+}
 
-    if (previousColumn && isChildField(previousColumn.field) && field !== "groupName") {
-      throw new DomainError(
-        "IMPORT_COLUMN_DUPLICATED",
-        `Columns index=${previousColumn.index} and index=${index} both map to field=${field}`,
-        { firstColumn: previousColumn.label, secondColumn: label },
-      );
+function listColumnValues({ rows }: RosterTable, index: number): string[] {
+  return rows.map(({ cells }) => cells[index] ?? "").filter(Boolean);
+}
+
+function recognizeFields(table: RosterTable): (RosterField | null)[] {
+  return listHeaderFields(table.header.cells)
+    .map((field, index) => (field && !hasUnrelatedValues(field, listColumnValues(table, index)) ? field : null))
+    .map((field, index, fields) =>
+      field && fields.indexOf(field) < index && isFirstColumnSufficient(field) ? null : field,
+    );
+}
+
+export function mapColumns(
+  table: RosterTable,
+  columnFields = recognizeFields(table),
+): Pick<RosterImportResult, "columns" | "ignoredColumns"> {
+  const columns: RosterImportResult["columns"] = [];
+  const ignoredColumns: RosterImportResult["ignoredColumns"] = [];
+
+  for (const [index, title] of table.header.cells.entries()) {
+    const label = truncateValue(title.replace(/\s+/g, " ")) || formatColumnLetters(index);
+    const field = columnFields[index] ?? null;
+    const values = listColumnValues(table, index);
+    if (title === "" && values.length === 0) {
+      continue;
     }
-    if (field && !previousColumn) {
-      columns.push({ index, label, field });
-    } else if (title !== "" || values.length > 0) {
-      ignoredColumns.push({ column: label, mayHoldHealthData: values.length > 0 && mayHoldHealthData(label, values) });
+    columns.push({ index, label, field, sampleValue: truncateValue(values[0] ?? "") });
+    if (field === null) {
+      ignoredColumns.push({ column: label, mayHoldHealthData: values.length > 0 && mayHoldHealthData(title, values) });
     }
   }
   return { columns, ignoredColumns };
+}
+
+/** The columns that repeat the single-valued field of an earlier column. */
+export function listDuplicateColumns(columns: RosterColumn[]): RosterColumn[] {
+  return columns.filter(
+    ({ index, field }) =>
+      field && !isListField(field) && columns.some((other) => other.field === field && other.index < index),
+  );
 }

@@ -1,14 +1,17 @@
 import {
   emailSchema,
+  GUARDIAN_KEYS,
   guardianshipTermsSchema,
   nameSchema,
   phoneSchema,
+  type GuardianKey,
   type ImportedChild,
   type ImportedGuardian,
   type Language,
+  type RosterField,
 } from "@nidelle/contracts";
 import { DEFAULT_GUARDIAN_RELATIONS } from "../locales/children/guardianRelations";
-import { GUARDIAN_KEYS, type GuardianKey, type RosterField } from "./headers";
+import { readPickupPermission } from "./pickupCells";
 import { isNoneValue, type RowReader } from "./rowReader";
 
 type Parents = Pick<ImportedChild, "guardians" | "contacts">;
@@ -34,7 +37,7 @@ function readParentName(row: RowReader, key: GuardianKey): string {
 }
 
 /** `name` and `email` are empty when the row omits them. */
-function readParent(row: RowReader, key: GuardianKey, language: Language): ImportedGuardian {
+function readParent(row: RowReader, key: GuardianKey, language: Language): Omit<ImportedGuardian, "canPickUp"> {
   const name = readParentName(row, key);
   const email = getOptionalText(row, `${key}.email`)
     .toLowerCase()
@@ -54,7 +57,7 @@ function readParent(row: RowReader, key: GuardianKey, language: Language): Impor
 }
 
 /** An account needs its own email address. A parent without one becomes a contact. */
-export function readParents(row: RowReader, language: Language): Parents {
+export function readParents(row: RowReader, language: Language, pickupDefaults: Map<RosterField, boolean>): Parents {
   const parents: Parents = { guardians: [], contacts: [] };
   for (const key of GUARDIAN_KEYS) {
     const filledField = findFilledField(row, key);
@@ -62,12 +65,13 @@ export function readParents(row: RowReader, language: Language): Parents {
       continue;
     }
     const { name, email, phone, relation } = readParent(row, key, language);
+    const canPickUp = readPickupPermission(row, key, pickupDefaults);
     row.validateValue(filledField, nameSchema.optional(), name || email || undefined);
 
     if (email && !parents.guardians.some((guardian) => guardian.email === email)) {
-      parents.guardians.push({ name: name || email, email, phone, relation });
+      parents.guardians.push({ name: name || email, email, phone, relation, canPickUp });
     } else if (name && phone) {
-      parents.contacts.push({ name, phone, relation });
+      parents.contacts.push({ name, phone, relation, canPickUp });
     } else {
       row.addWarning(filledField, "GUARDIAN_INCOMPLETE");
     }

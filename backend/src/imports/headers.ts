@@ -1,11 +1,21 @@
-import { normalizeText } from "@nidelle/contracts";
+import {
+  GUARDIAN_KEYS,
+  isListField,
+  normalizeText,
+  type ChildRosterField,
+  type GuardianKey,
+  type GuardianRosterField,
+  type RosterField,
+} from "@nidelle/contracts";
 
 /** Synonyms are separated by commas. Case, accents, word order and the words of IGNORED_WORDS are not compared. */
-const CHILD_HEADERS = {
+const CHILD_HEADERS: Record<ChildRosterField, string> = {
   firstName: "prénom, prénoms, prénom usuel, first name, firstname, first, given name, forename",
   lastName: "nom, nom de famille, last name, lastname, last, surname, family name",
   birthDate: `date de naissance, naissance, date naiss, ddn, né le, née le, né(e) le, date of birth, birthdate, birthday,
     dob, d.o.b., born`,
+  status: `statut, état, statut d'inscription, statut de fréquentation, statut du dossier, état du dossier,
+    état de l'inscription, actif, status, enrollment status, enrolment status, registration status, active`,
   groupName: `groupe, nom du groupe, section, classe, local, salle, group, group name, class, classroom, room,
     room name, homeroom`,
   startDate: `date de début, début, date d'entrée, entrée, date d'admission, date d'arrivée, premier jour,
@@ -28,9 +38,13 @@ const CHILD_HEADERS = {
   action: "plan d'action, conduite à tenir, action plan, allergy action, allergy action plan",
   dietRestrictions: `régime, régime alimentaire, restrictions alimentaires, restriction alimentaire, diète, diet,
     dietary restrictions, diet restrictions`,
+  canPickUp: `peut venir chercher, autorisé à venir chercher, autorisée à venir chercher, autorisé(e) à venir chercher,
+    peut récupérer, autorisé à récupérer, autorisée à récupérer, autorisation de départ, départ autorisé, can pick up,
+    can pickup, may pick up, pick up, pickup, authorized pickup, authorized pick up, authorized to pick up,
+    allowed to pick up, pickup allowed, pickup permission, pick up permission, pickup authorization`,
 };
 
-const GUARDIAN_HEADERS = {
+const GUARDIAN_HEADERS: Record<GuardianRosterField, string> = {
   name: "nom complet, nom et prénom, name, full name",
   firstName: CHILD_HEADERS.firstName,
   lastName: CHILD_HEADERS.lastName,
@@ -39,15 +53,11 @@ const GUARDIAN_HEADERS = {
   phone: `téléphone, tél, numéro de téléphone, cellulaire, portable, téléphone portable, phone, phone number, mobile,
     mobile phone, cell, cell phone`,
   relation: "lien, lien de parenté, relation, relationship",
+  canPickUp: CHILD_HEADERS.canPickUp,
 };
 
-export const GUARDIAN_KEYS = ["parent1", "parent2", "mother", "father"] as const;
-export type GuardianKey = (typeof GUARDIAN_KEYS)[number];
-export type ChildField = keyof typeof CHILD_HEADERS;
-export type RosterField = ChildField | `${GuardianKey}.${keyof typeof GUARDIAN_HEADERS}`;
-
 const MAX_HEADER_LENGTH = 120;
-const IGNORED_WORDS = new Set("de du des d l la le et enfant of the and s child student".split(" "));
+const IGNORED_WORDS = new Set("de du des d l la le et enfant eleve of the and s child student pupil".split(" "));
 const PARENT_WORD_PATTERN = /^(parents?|tuteur|tutrice|responsable|representant|legal|guardian)$/;
 const GUARDIAN_KEY_PATTERNS: Record<GuardianKey, RegExp> = {
   parent1: /^(1|a|premier|principal|primary)$/,
@@ -58,7 +68,8 @@ const GUARDIAN_KEY_PATTERNS: Record<GuardianKey, RegExp> = {
 
 function splitHeaderWords(header: string): string[] {
   const spacedHeader = header.replace(/(\p{Ll})(\p{Lu})/gu, "$1 $2").replace(/\d+/g, " $& ");
-  return normalizeText(spacedHeader)
+  // "à" is removed before its accent is, because "a" names the first parent.
+  return normalizeText(spacedHeader.replace(/ à /gi, " "))
     .split(" ")
     .filter((word) => word !== "" && !IGNORED_WORDS.has(word));
 }
@@ -80,7 +91,7 @@ function indexSynonyms<Field extends string>(headers: Record<Field, string>): Ma
 const CHILD_FIELD_BY_KEY = indexSynonyms(CHILD_HEADERS);
 const GUARDIAN_FIELD_BY_KEY = indexSynonyms(GUARDIAN_HEADERS);
 
-function findChildField(words: string[]): ChildField | undefined {
+function findChildField(words: string[]): ChildRosterField | undefined {
   const unnumberedField = CHILD_FIELD_BY_KEY.get(buildLookupKey(words.filter((word) => !/^\d+$/.test(word))));
   return isListField(unnumberedField) ? unnumberedField : CHILD_FIELD_BY_KEY.get(buildLookupKey(words));
 }
@@ -95,12 +106,7 @@ function findGuardianField(words: string[]): RosterField | undefined {
   return field && (namesParent || field === "email" || field === "phone") ? `${key}.${field}` : undefined;
 }
 
-/** A list field can span several columns, such as "Allergie 1" and "Allergie 2". */
-export function isListField(field: RosterField | undefined): boolean {
-  return field === "allergies" || field === "severity" || field === "action" || field === "dietRestrictions";
-}
-
-export function isChildField(field: RosterField): field is ChildField {
+export function isChildField(field: RosterField): field is ChildRosterField {
   return field in CHILD_HEADERS;
 }
 
@@ -112,6 +118,10 @@ export function findHeaderField(header: string): RosterField | undefined {
   // A hint is not removed from a guardian header: "Courriel (pédiatre)" is not a guardian's address.
   const wordsWithoutHint = splitHeaderWords(header.replace(/\(.*\)|\[.*\]/s, ""));
   return findChildField(words) ?? findGuardianField(words) ?? findChildField(wordsWithoutHint);
+}
+
+export function isUnqualifiedNameHeader(header: string): boolean {
+  return header.length <= MAX_HEADER_LENGTH && buildLookupKey(splitHeaderWords(header)) === "name";
 }
 
 export function countRecognizedHeaders(cells: string[]): number {

@@ -4,25 +4,32 @@ import {
   REQUIRED_ROSTER_FIELDS,
   type Facility,
   type ImportedChild,
+  type RosterField,
   type RosterImportOptions,
   type RosterImportResult,
 } from "@nidelle/contracts";
 import { readAllergies, readDietRestrictions } from "./allergyCells";
-import { mapColumns, type Column } from "./columns";
+import { listDuplicateColumns, mapColumns } from "./columns";
 import { analyzeDateColumns, type DateColumns } from "./dateColumns";
+import { readChildDates, type ChildDates } from "./enrollmentCells";
 import { readParents } from "./guardianCells";
+import { buildPickupDefaults } from "./pickupCells";
 import { readRosterTable, type RosterTable, type TableRow } from "./rosterTable";
 import { buildIssue, createRowReader, type RowReader } from "./rowReader";
-import { readSchedule } from "./scheduleCells";
+import { hasSchedule, readSchedule } from "./scheduleCells";
 import { formatColumnLetters } from "./workbook";
+
+export interface ParsedChild extends ImportedChild, ChildDates {
+  /** False when `schedule` is the default. */
+  isScheduleStated: boolean;
+}
 
 export interface ParsedRoster extends Pick<
   RosterImportResult,
-  "errors" | "warnings" | "ignoredColumns" | "dateOrderQuestion" | "sheetNames"
+  "errors" | "warnings" | "columns" | "ignoredColumns" | "dateOrderQuestion" | "sheetNames"
 > {
   /** The rows that have no error. `groupName` is empty when the row names no group. */
-  children: ImportedChild[];
-  columns: Column[];
+  children: ParsedChild[];
 }
 
 export interface ParserContext {
@@ -30,9 +37,12 @@ export interface ParserContext {
   facility: Pick<Facility, "language" | "openWeekdays">;
 }
 
-type ChildDates = Pick<ImportedChild, "birthDate" | "startDate" | "endDate">;
+/** How a cell is read, as decided from the other cells of its column. */
+interface ColumnConventions {
+  dateColumns: DateColumns;
+  pickupDefaults: Map<RosterField, boolean>;
+}
 
-const MAX_AGE_IN_YEARS = 18;
 const FOOTER_PATTERN =
   /^((sous |sub|grand )?total|nombre|effectif|count|export|imprime|genere|printed|generated|source|notes?\b|page \d|\d+ (enfants|children|rows|lignes))/;
 const MAX_FOOTER_TEXT_COUNT = 2;
@@ -71,30 +81,12 @@ function readGroupName(row: RowReader): string {
   return groupName;
 }
 
-function readChildDates(row: RowReader, { readDate }: DateColumns, today: string): ChildDates {
-  const birthDate = readDate(row, "birthDate") ?? "";
-  const endDate = readDate(row, "endDate") ?? null;
-  const startDate = readDate(row, "startDate") ?? (endDate !== null && endDate < today ? endDate : today);
-
-  if (birthDate === "") {
-    row.addError("birthDate", "VALUE_REQUIRED");
-  } else if (birthDate > today || Number.parseInt(today, 10) - Number.parseInt(birthDate, 10) > MAX_AGE_IN_YEARS) {
-    row.addError("birthDate", "BIRTH_DATE_OUT_OF_RANGE");
-  } else if (startDate < birthDate) {
-    row.addError("startDate", "START_BEFORE_BIRTH");
-  }
-  if (endDate !== null && endDate < startDate) {
-    row.addError("endDate", "END_BEFORE_START");
-  }
-  return { birthDate, startDate, endDate };
-}
-
 function readChild(
   row: RowReader,
-  dateColumns: DateColumns,
+  { dateColumns, pickupDefaults }: ColumnConventions,
   { today, facility }: ParserContext,
   options: RosterImportOptions,
-): ImportedChild {
+): ParsedChild {
   return {
     rowNumber: row.rowNumber,
     firstName: readName(row, "firstName"),
@@ -102,9 +94,10 @@ function readChild(
     ...readChildDates(row, dateColumns, today),
     groupName: readGroupName(row),
     schedule: readSchedule(row, facility.openWeekdays),
+    isScheduleStated: hasSchedule(row),
     allergies: readAllergies(row, options),
     dietRestrictions: readDietRestrictions(row),
-    ...readParents(row, facility.language),
+    ...readParents(row, facility.language, pickupDefaults),
   };
 }
 
@@ -116,28 +109,35 @@ function listExtraCellErrors({ rowNumber, cells }: TableRow, { header }: RosterT
     : [buildIssue(rowNumber, formatColumnLetters(extraIndex), "EXTRA_CELL", cells[extraIndex])];
 }
 
+function listColumnErrors(columns: ParsedRoster["columns"], { rowNumber }: TableRow): ParsedRoster["errors"] {
+  const missingFields = REQUIRED_ROSTER_FIELDS.filter((field) => !columns.some((column) => column.field === field));
+  return [
+    ...missingFields.map((field) => buildIssue(rowNumber, field, "COLUMN_MISSING" as const)),
+    ...listDuplicateColumns(columns).map(({ label }) => buildIssue(rowNumber, label, "COLUMN_DUPLICATED" as const)),
+  ];
+}
+
 /** Converts a CSV or XLSX file to children and issues, with no database access. */
 export async function parseRoster(
   content: Buffer,
   context: ParserContext,
   options: RosterImportOptions = {},
 ): Promise<ParsedRoster> {
-  const table = await readRosterTable(content, options.sheetName);
-  const { columns, ignoredColumns } = mapColumns(table);
-  const missingFields = REQUIRED_ROSTER_FIELDS.filter((field) => !columns.some((column) => column.field === field));
+  const table = await readRosterTable(content, context.today, options.sheetName);
+  const { columns, ignoredColumns } = mapColumns(table, options.columnFields);
   const roster: ParsedRoster = {
     children: [],
     columns,
     ignoredColumns,
     sheetNames: table.sheetNames,
     dateOrderQuestion: null,
-    errors: missingFields.map((field) => buildIssue(table.header.rowNumber, field, "COLUMN_MISSING")),
+    errors: listColumnErrors(columns, table.header),
     warnings: table.rows.filter(isFooterRow).map(({ rowNumber, cells }) => {
       const column = formatColumnLetters(cells.findIndex(Boolean));
       return buildIssue(rowNumber, column, "ROW_SKIPPED", cells.filter(Boolean).join(" "));
     }),
   };
-  if (missingFields.length > 0) {
+  if (roster.errors.length > 0) {
     return roster;
   }
 
@@ -149,9 +149,10 @@ export async function parseRoster(
   }
 
   const dateColumns = analyzeDateColumns(rows, context.today, options.dateOrder);
+  const pickupDefaults = buildPickupDefaults(rows, columns);
   const childKeys = new Set<string>();
   for (const row of rows) {
-    const child = readChild(row, dateColumns, context, options);
+    const child = readChild(row, { dateColumns, pickupDefaults }, context, options);
     if (childKeys.has(buildChildKey(child))) {
       row.addError("firstName", "DUPLICATE_CHILD");
     }

@@ -1,28 +1,29 @@
 import {
   buildLabelKey,
-  getFullName,
   getDietKey,
+  getFullName,
   getSeverityRank,
+  isRowSelected,
   isSameAllergen,
-  isSameName,
-  isSimilarChild,
   type ChildIdentity,
   type Group,
   type ImportedAllergy,
-  type ImportedChild,
-  type ImportedGuardian,
+  type RosterImportOptions,
   type RosterImportResult,
   type RosterImportRow,
   type User,
 } from "@nidelle/contracts";
 import type { ExistingChild } from "../repositories/imports/rosterImportRepository";
-import { getColumnLabel } from "./columns";
-import { buildChildKey, buildNameKey, type ParsedRoster } from "./parseRoster";
-import { buildIssue } from "./rowReader";
+import { findChanges, hasOtherStatus } from "./enrollmentChanges";
+import { matchChildren } from "./matchChildren";
+import { buildChildKey, type ParsedChild, type ParsedRoster } from "./parseRoster";
+import { checkGuardians, mergeGuardians } from "./planGuardians";
+import { buildIssue, getColumnLabel } from "./rowReader";
 
 /** The records of the facility that a file is compared with. */
 export interface FacilityRecords {
   facilityName: string;
+  today: string;
   groups: Group[];
   children: ExistingChild[];
   erasedChildren: ChildIdentity[];
@@ -38,34 +39,36 @@ export function findExistingAllergy(
   return child?.allergies.find((allergy) => isSameAllergen(allergy, { allergen }));
 }
 
-/** Merges the guardians of `rows` by email address. The first name and the first phone number given apply. */
-export function mergeGuardians(rows: ImportedChild[]): ImportedGuardian[] {
-  const guardianByEmail = new Map<string, ImportedGuardian>();
-  for (const guardian of rows.flatMap((row) => row.guardians)) {
-    const { name, phone } = guardianByEmail.get(guardian.email) ?? guardian;
-    guardianByEmail.set(guardian.email, {
-      ...guardian,
-      name: name === guardian.email ? guardian.name : name,
-      phone: phone ?? guardian.phone,
-    });
-  }
-  return [...guardianByEmail.values()];
-}
-
+/** An assumed severity raises only a severe allergy, when no allergy on record explains the row's auto-injector. */
 function isNewOrMoreSevere(existingChild: ExistingChild, allergy: ImportedAllergy): boolean {
   const existingAllergy = findExistingAllergy(existingChild, allergy);
+  if (!existingAllergy) {
+    return true;
+  }
+  const acceptsAssumption =
+    existingAllergy.severity === "severe" &&
+    existingChild.allergies.every(({ severity }) => severity !== "anaphylactic");
   return (
-    !existingAllergy ||
-    (!allergy.isSeverityAssumed && getSeverityRank(allergy.severity) > getSeverityRank(existingAllergy.severity))
+    (!allergy.isSeverityAssumed || acceptsAssumption) &&
+    getSeverityRank(allergy.severity) > getSeverityRank(existingAllergy.severity)
   );
 }
 
+function planNewChild({
+  statedPeriod: _statedPeriod,
+  isScheduleStated: _isScheduleStated,
+  ...child
+}: ParsedChild): RosterImportRow {
+  return { ...child, existingChildId: null, changes: {} };
+}
+
 /** Parents are added only to a child who has none on record, so that an old file cannot restore a removed access. */
-function planExistingChild(child: ImportedChild, existingChild: ExistingChild): RosterImportRow {
+function planExistingChild(child: ParsedChild, existingChild: ExistingChild, today: string): RosterImportRow {
   const dietKeys = existingChild.dietRestrictions.map(getDietKey);
   return {
-    ...child,
+    ...planNewChild(child),
     existingChildId: existingChild.id,
+    changes: findChanges(child, existingChild, today),
     allergies: child.allergies.filter((allergy) => isNewOrMoreSevere(existingChild, allergy)),
     dietRestrictions: child.dietRestrictions.filter((description) => !dietKeys.includes(getDietKey(description))),
     guardians: existingChild.hasFamilyRecords ? [] : child.guardians,
@@ -88,82 +91,90 @@ function findDefaultGroupName(
 
 function getEmailColumnLabel({ columns }: ParsedRoster): string {
   return columns
-    .filter(({ field }) => field.endsWith(".email"))
+    .filter(({ field }) => field?.endsWith(".email"))
     .map(({ label }) => label)
     .join(" / ");
 }
 
-/** One address under two names can be a copy error, which would give one family access to another's child. */
-function listGuardianNameWarnings(rows: RosterImportRow[], existingGuardians: User[], column: string): Warnings {
-  const nameByEmail = new Map([...mergeGuardians(rows), ...existingGuardians].map(({ email, name }) => [email, name]));
-  return rows.flatMap(({ rowNumber, guardians }) =>
-    guardians
-      .filter(({ name, email }) => name !== email && !isSameName(name, nameByEmail.get(email) ?? name))
-      .map(({ email }) => buildIssue(rowNumber, column, "GUARDIAN_NAME_DIFFERS" as const, email)),
-  );
+/** The differences between a row and a record that the import does not apply. */
+function listRecordWarnings(roster: ParsedRoster, child: ParsedChild, existingChild: ExistingChild): Warnings {
+  const { rowNumber } = child;
+  const warnings: Warnings = [];
+  const nameColumn = getColumnLabel(roster.columns, "firstName");
+  if (hasOtherStatus(child, existingChild)) {
+    warnings.push(buildIssue(rowNumber, nameColumn, "ENROLLMENT_DIFFERS", getFullName(child)));
+  }
+  for (const { name, email, canPickUp } of child.guardians) {
+    const guardian = existingChild.guardians.find((candidate) => candidate.email === email);
+    if (!guardian && existingChild.hasFamilyRecords) {
+      warnings.push(buildIssue(rowNumber, getEmailColumnLabel(roster), "GUARDIAN_NOT_LINKED", email));
+    } else if (guardian?.canPickUp && !canPickUp) {
+      warnings.push(buildIssue(rowNumber, nameColumn, "PICKUP_DIFFERS", name));
+    }
+  }
+  return warnings;
 }
 
-/** Returns what importing `roster` adds to `records`. */
+/** Returns the name of the group that `row` adds a child to, if any. */
+export function findJoinedGroupName(row: RosterImportRow, options: RosterImportOptions): string | undefined {
+  if (row.existingChildId === null) {
+    return row.groupName;
+  }
+  return isRowSelected(options, "groupChangeRows", row.rowNumber) ? row.changes.group?.to : undefined;
+}
+
+function sortIssues<Issue extends { rowNumber: number }>(issues: Issue[]): Issue[] {
+  return [...issues].sort((first, second) => first.rowNumber - second.rowNumber);
+}
+
+/** Returns what importing `roster` adds to `records`, and what it can change. */
 export function planImport(
   roster: ParsedRoster,
   records: FacilityRecords,
-  defaultGroupId?: string,
+  options: RosterImportOptions,
 ): RosterImportResult {
+  const { children, warnings, similarChildren } = matchChildren(roster, records, options);
   const existingChildByKey = new Map(records.children.map((child) => [buildChildKey(child), child]));
-  const erasedChildKeys = new Set(records.erasedChildren.map(buildChildKey));
-  const existingNameKeys = new Set(records.children.map(buildNameKey));
   const existingEmails = new Set(records.guardians.map(({ email }) => email));
-  const defaultGroupName = findDefaultGroupName(roster, records, defaultGroupId);
-  const emailColumn = getEmailColumnLabel(roster);
-  const groupNames = records.groups.map(({ name }) => name);
-  const nameColumn = getColumnLabel(roster.columns, "firstName");
-  const knownChildren: ChildIdentity[] = [...records.children, ...records.erasedChildren];
-  const rows: RosterImportRow[] = [];
+  const defaultGroupName = findDefaultGroupName(roster, records, options.defaultGroupId);
+  const existingGroupNames = records.groups.map(({ name }) => name);
+  // Reversed, so that the first spelling of a name is the one retained.
+  const groupNames = [...existingGroupNames, ...children.map(({ groupName }) => groupName)].reverse();
+  const groupNameByKey = new Map(groupNames.map((name) => [buildLabelKey(name), name]));
+  const plannedRows: RosterImportRow[] = [];
   const errors = [...roster.errors];
-  const warnings = [...roster.warnings];
 
-  for (const child of roster.children) {
-    const { rowNumber } = child;
+  for (const child of children) {
     const existingChild = existingChildByKey.get(buildChildKey(child));
-    const similarChild = existingChild ? undefined : knownChildren.find((other) => isSimilarChild(child, other));
-    const groupName = child.groupName || defaultGroupName;
-
+    const statedGroupName = groupNameByKey.get(buildLabelKey(child.groupName)) ?? "";
+    const groupName = statedGroupName || defaultGroupName;
     if (existingChild) {
-      rows.push(planExistingChild(child, existingChild));
-      for (const { email } of child.guardians) {
-        if (existingChild.hasFamilyRecords && !existingChild.guardianEmails.includes(email)) {
-          warnings.push(buildIssue(rowNumber, emailColumn, "GUARDIAN_NOT_LINKED", email));
-        }
-      }
-    } else if (erasedChildKeys.has(buildChildKey(child))) {
-      // A file that predates the erasure must not restore the erased data.
-      warnings.push(buildIssue(rowNumber, nameColumn, "ERASED_CHILD_SKIPPED", getFullName(child)));
-    } else if (similarChild) {
-      warnings.push(buildIssue(rowNumber, nameColumn, "SIMILAR_CHILD_EXISTS", getFullName(similarChild)));
+      plannedRows.push(planExistingChild({ ...child, groupName: statedGroupName }, existingChild, records.today));
+      warnings.push(...listRecordWarnings(roster, child, existingChild));
     } else if (groupName) {
-      const knownGroupName = groupNames.find((name) => buildLabelKey(name) === buildLabelKey(groupName));
-      if (!knownGroupName) {
-        groupNames.push(groupName);
-      }
-      if (existingNameKeys.has(buildNameKey(child))) {
-        warnings.push(buildIssue(rowNumber, getColumnLabel(roster.columns, "birthDate"), "SAME_NAME_EXISTS"));
-      }
-      knownChildren.push(child);
-      rows.push({ ...child, groupName: knownGroupName ?? groupName, existingChildId: null });
+      plannedRows.push(planNewChild({ ...child, groupName }));
     } else {
-      errors.push(buildIssue(rowNumber, getColumnLabel(roster.columns, "groupName"), "GROUP_REQUIRED"));
+      errors.push(buildIssue(child.rowNumber, getColumnLabel(roster.columns, "groupName"), "GROUP_REQUIRED"));
     }
   }
-  warnings.push(...listGuardianNameWarnings(rows, records.guardians, emailColumn));
 
+  const { rows, warnings: guardianWarnings } = checkGuardians(
+    plannedRows,
+    records.guardians,
+    options,
+    getEmailColumnLabel(roster),
+  );
+  const joinedGroupNames = new Set(rows.flatMap((row) => findJoinedGroupName(row, options) ?? []));
   return {
     rows,
-    errors: errors.sort((first, second) => first.rowNumber - second.rowNumber),
-    warnings: warnings.sort((first, second) => first.rowNumber - second.rowNumber),
+    errors: sortIssues(errors),
+    warnings: sortIssues([...roster.warnings, ...warnings, ...guardianWarnings]),
+    columns: roster.columns,
     ignoredColumns: roster.ignoredColumns,
+    similarChildren,
     dateOrderQuestion: roster.dateOrderQuestion,
     sheetNames: roster.sheetNames,
-    newGroupNames: groupNames.slice(records.groups.length),
+    newGroupNames: [...joinedGroupNames].filter((name) => !existingGroupNames.includes(name)),
     newChildCount: rows.filter((row) => row.existingChildId === null).length,
     newGuardianCount: mergeGuardians(rows).filter(({ email }) => !existingEmails.has(email)).length,
   };

@@ -4,7 +4,7 @@ import iconv from "iconv-lite";
 import { detect as detectEncoding } from "jschardet";
 import Papa from "papaparse";
 import { DomainError } from "../domainError";
-import { countRecognizedHeaders } from "./headers";
+import { findHeaderRow, HEADER_SEARCH_ROW_COUNT } from "./headerRow";
 import { readWorkbook, type Worksheet } from "./workbook";
 
 export interface TableRow {
@@ -24,8 +24,6 @@ const CSV_DELIMITERS = [",", ";", "\t", "|"];
 /** Papa Parse recognizes an opening quote only as the first character of a cell. Two quotes can be an escaped one. */
 const SPACES_BEFORE_QUOTE_PATTERN = /(?<=^|[,;\t|]) +(?="[^"]|""(?:[,;\t|]|$))/gm;
 const ZIP_SIGNATURE = Buffer.from([0x50, 0x4b, 0x03, 0x04]);
-const HEADER_SEARCH_ROW_COUNT = 30;
-const MIN_RECOGNIZED_HEADER_COUNT = 2;
 
 /** Removes invisible characters and redundant spaces. A line break is retained, because it separates list items. */
 function cleanCell(text: string): string {
@@ -36,22 +34,14 @@ function cleanCell(text: string): string {
     .trim();
 }
 
-/** Returns the first row with the most recognized headers. */
-function findHeaderRow(rows: string[][]): { rowIndex: number; headerCount: number } {
-  const headerCounts = rows
-    .slice(0, HEADER_SEARCH_ROW_COUNT)
-    .map((cells) => countRecognizedHeaders(cells.slice(0, MAX_ROSTER_COLUMN_COUNT)));
-  const headerCount = Math.max(0, ...headerCounts);
-  return { rowIndex: headerCounts.indexOf(headerCount), headerCount };
-}
-
 /** The header row identifies the delimiter. Counting delimiters fails on a title, and on lists inside cells. */
-function findDelimiter(text: string): string | undefined {
-  const headerCounts = CSV_DELIMITERS.map(
-    (delimiter) =>
-      findHeaderRow(Papa.parse<string[]>(text, { delimiter, preview: HEADER_SEARCH_ROW_COUNT }).data).headerCount,
-  );
-  return CSV_DELIMITERS[headerCounts.indexOf(Math.max(...headerCounts))];
+function findDelimiter(text: string, today: string): string {
+  const [bestCandidate] = CSV_DELIMITERS.flatMap((delimiter) => {
+    const { data } = Papa.parse<string[]>(text, { delimiter, preview: HEADER_SEARCH_ROW_COUNT });
+    const headerRow = findHeaderRow(data, today);
+    return headerRow ? { ...headerRow, delimiter } : [];
+  }).sort((first, second) => second.recognizedCount - first.recognizedCount || second.titleCount - first.titleCount);
+  return bestCandidate?.delimiter ?? ",";
 }
 
 function decodeCsv(content: Buffer): string {
@@ -63,9 +53,9 @@ function decodeCsv(content: Buffer): string {
   return iconv.decode(content, encoding);
 }
 
-function readCsv(content: Buffer): Worksheet {
+function readCsv(content: Buffer, today: string): Worksheet {
   const text = decodeCsv(content).replace(/\r\n?/g, "\n").replace(SPACES_BEFORE_QUOTE_PATTERN, "");
-  const { data, errors } = Papa.parse<string[]>(text, { delimiter: findDelimiter(text) });
+  const { data, errors } = Papa.parse<string[]>(text, { delimiter: findDelimiter(text, today) });
   if (errors[0]) {
     const rowNumber = (errors[0].row ?? 0) + 1;
     throw new DomainError("IMPORT_QUOTE_INVALID", `rowNumber=${rowNumber}: ${errors[0].message}`, { rowNumber });
@@ -73,7 +63,7 @@ function readCsv(content: Buffer): Worksheet {
   return { name: null, rows: data };
 }
 
-async function readWorksheets(content: Buffer): Promise<Worksheet[]> {
+async function readWorksheets(content: Buffer, today: string): Promise<Worksheet[]> {
   if (content.subarray(0, ZIP_SIGNATURE.length).equals(ZIP_SIGNATURE)) {
     return readWorkbook(content);
   }
@@ -82,7 +72,7 @@ async function readWorksheets(content: Buffer): Promise<Worksheet[]> {
   if (extension === "cfb" || extension === "pdf") {
     throw new DomainError("IMPORT_FILE_UNREADABLE", `file has type=${extension}; expected CSV or XLSX`);
   }
-  return [readCsv(content)];
+  return [readCsv(content, today)];
 }
 
 function buildTableSizeError(rowNumber: number): DomainError {
@@ -105,19 +95,23 @@ function buildTableRow(cells: string[], rowIndex: number): TableRow {
   return { rowNumber, cells: cells.slice(0, MAX_ROSTER_COLUMN_COUNT).map(cleanCell) };
 }
 
-export async function readRosterTable(content: Buffer, sheetName?: string): Promise<RosterTable> {
-  const worksheets = (await readWorksheets(content)).filter(
-    ({ rows }) => findHeaderRow(rows).headerCount >= MIN_RECOGNIZED_HEADER_COUNT,
-  );
+export async function readRosterTable(content: Buffer, today: string, sheetName?: string): Promise<RosterTable> {
+  const worksheets = (await readWorksheets(content, today))
+    .flatMap((candidate) => {
+      const headerRow = findHeaderRow(candidate.rows, today);
+      return headerRow ? { ...candidate, headerRow } : [];
+    })
+    // The worksheets with recognized headers come first, in their own order.
+    .sort((first, second) => Math.sign(second.headerRow.recognizedCount) - Math.sign(first.headerRow.recognizedCount));
   const worksheet = worksheets.find(({ name }) => sheetName === undefined || name === sheetName);
   if (!worksheet) {
     throw new DomainError(
       "IMPORT_HEADER_NOT_FOUND",
-      `The first ${HEADER_SEARCH_ROW_COUNT} rows contain no header with first_name, last_name and birthdate`,
+      `The first ${HEADER_SEARCH_ROW_COUNT} rows contain no row of column titles`,
     );
   }
 
-  const headerIndex = findHeaderRow(worksheet.rows).rowIndex;
+  const headerIndex = worksheet.headerRow.rowIndex;
   const headerCells = worksheet.rows[headerIndex] ?? [];
   const headerText = headerCells.join("");
   const rows: TableRow[] = [];

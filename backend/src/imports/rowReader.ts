@@ -1,7 +1,12 @@
-import { normalizeText, type RosterErrorCode, type RosterIssue, type RosterWarningCode } from "@nidelle/contracts";
+import {
+  normalizeText,
+  type RosterColumn,
+  type RosterErrorCode,
+  type RosterField,
+  type RosterIssue,
+  type RosterWarningCode,
+} from "@nidelle/contracts";
 import type { z } from "zod";
-import { getColumnLabel, type Column } from "./columns";
-import type { RosterField } from "./headers";
 import type { TableRow } from "./rosterTable";
 
 /** Reads the cells of one row by field, and collects that row's issues. */
@@ -9,7 +14,9 @@ export interface RowReader {
   rowNumber: number;
   errors: RosterIssue<RosterErrorCode>[];
   warnings: RosterIssue<RosterWarningCode>[];
-  /** Returns the non-empty cells of `field`, with their line breaks. */
+  /** The cells of the ignored columns. A cell that only says yes is replaced by its header. */
+  ignoredTexts: string[];
+  /** Returns the cell of each column of `field`, with its line breaks. */
   listCells(field: RosterField): string[];
   /** Returns the text of `field` on one line, or an empty string. */
   getText(field: RosterField): string;
@@ -26,8 +33,10 @@ const NONE_PATTERN = /^(0|n|n ?a|s ?o|r ?a ?s|nk[fd]?a|nil|null|neant|faux|false
 const NEGATION_WORDS = new Set("aucun aucune non pas rien sans no none".split(" "));
 /** Words that name no allergen or diet. Any other word after a negation, as in "sans porc", is a value. */
 const GENERIC_WORDS = new Set(
-  `a alimentaire alimentaires allergie allergies ce connu connue connues d de declaree e jour particulier regime
-  restriction restrictions signalee signaler allergy dietary food known reported`.split(/\s+/),
+  `a alimentaire alimentaires allergie allergies ce connu connue connues d de declaree e jour particulier particuliere
+  regime restriction restrictions signalee signaler special speciale allergy diet dietary food known reported`.split(
+    /\s+/,
+  ),
 );
 /** The result of a failed formula. "#N/A" is an empty value instead. */
 const FORMULA_ERROR_PATTERN = /^#(REF!|VALUE!|VALEUR!|NAME\?|NOM\?|DIV\/0!|NUM!|NOMBRE!|NULL?!)$/;
@@ -47,20 +56,29 @@ export function isYesValue(text: string): boolean {
   return /^(x|1|o|y|oui|yes|vrai|true|✓|✔)$/i.test(text);
 }
 
-export function buildIssue<Code>(rowNumber: number, column: string, code: Code, value = ""): RosterIssue<Code> {
-  return { rowNumber, column, code, value: [...value].slice(0, MAX_REPORTED_VALUE_LENGTH).join("") };
+export function truncateValue(value: string): string {
+  return [...value].slice(0, MAX_REPORTED_VALUE_LENGTH).join("");
 }
 
-export function createRowReader({ rowNumber, cells }: TableRow, columns: Column[]): RowReader {
+export function getColumnLabel(columns: RosterColumn[], field: RosterField): string {
+  return columns.find((column) => column.field === field)?.label ?? field;
+}
+
+export function buildIssue<Code>(rowNumber: number, column: string, code: Code, value = ""): RosterIssue<Code> {
+  return { rowNumber, column, code, value: truncateValue(value) };
+}
+
+export function createRowReader({ rowNumber, cells }: TableRow, columns: RosterColumn[]): RowReader {
   const errors: RowReader["errors"] = [];
   const warnings: RowReader["warnings"] = [];
+  const ignoredTexts: string[] = [];
   const cellsByField = new Map<RosterField, string[]>();
 
   function listCells(field: RosterField): string[] {
     return cellsByField.get(field) ?? [];
   }
   function getText(field: RosterField): string {
-    return listCells(field).join(" ").replace(/\s+/g, " ");
+    return listCells(field).join(" ").replace(/\s+/g, " ").trim();
   }
   function addError(field: RosterField, code: RosterErrorCode): void {
     const column = getColumnLabel(columns, field);
@@ -79,13 +97,15 @@ export function createRowReader({ rowNumber, cells }: TableRow, columns: Column[
 
   for (const { index, label, field } of columns) {
     const cell = cells[index] ?? "";
-    if (cell.length > MAX_CELL_LENGTH) {
+    if (field === null) {
+      ignoredTexts.push(isYesValue(cell) ? label : cell.slice(0, MAX_CELL_LENGTH));
+    } else if (cell.length > MAX_CELL_LENGTH) {
       errors.push(buildIssue(rowNumber, label, "VALUE_TOO_LONG", cell));
     } else if (FORMULA_ERROR_PATTERN.test(cell)) {
       errors.push(buildIssue(rowNumber, label, "FORMULA_ERROR", cell));
-    } else if (cell !== "") {
+    } else {
       cellsByField.set(field, [...listCells(field), cell]);
     }
   }
-  return { rowNumber, errors, warnings, listCells, getText, addError, addWarning, validateValue };
+  return { rowNumber, errors, warnings, ignoredTexts, listCells, getText, addError, addWarning, validateValue };
 }

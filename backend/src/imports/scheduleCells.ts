@@ -74,6 +74,10 @@ function readWeekdayColumns(row: RowReader): Schedule {
   return schedule;
 }
 
+export function hasSchedule(row: RowReader): boolean {
+  return [...WEEKDAYS, "schedule" as const].some((field) => row.getText(field) !== "");
+}
+
 /** Reads one column for each weekday, or else a list of days. The default is every open day. */
 export function readSchedule(row: RowReader, openWeekdays: readonly Weekday[]): Schedule {
   if (WEEKDAYS.some((weekday) => row.getText(weekday) !== "")) {

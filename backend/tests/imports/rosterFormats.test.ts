@@ -48,6 +48,9 @@ describe("files", () => {
     "last_name,first_name,birthdate,parent1_email",
     "child_last_name,child_first_name,date_of_birth,Guardian 1 E-mail",
     "NOM DE L'ENFANT,PRENOM,Né(e) le,Courriel de la mère",
+    "Nom élève,Prénom élève,Date naissance,Courriel",
+    "Surname,Name,Birthdate,Email",
+    "Name,First name,Birthdate,Email",
     "lastName,firstName,DOB (YYYY-MM-DD),Email (parent 2)",
   ])("recognizes the header %s", async (header) => {
     const { rows } = await previewRoster(managerClient, `${header}\nRoy,Tom,2024-05-14,a@example.test`);
@@ -100,6 +103,7 @@ describe("files", () => {
     ["a photo", 422, "IMPORT_FILE_UNREADABLE", () => PHOTO_FILE.content],
     ["an unclosed quote", 422, "IMPORT_QUOTE_INVALID", () => buildRosterCsv({ Groupe: '"Papillons' }, {})],
     ["no header", 422, "IMPORT_HEADER_NOT_FOUND", () => "Tom,Roy,2024-05-14"],
+    ["two rows and no header", 422, "IMPORT_HEADER_NOT_FOUND", () => "Tom,Roy,2024-05-14\nZoé,Roy,2023-01-15"],
     ["no content", 422, "IMPORT_HEADER_NOT_FOUND", () => ""],
   ])("rejects a file with %s", async (_description, expectedStatus, expectedCode, buildContent) => {
     expectError(await sendRosterFile(managerClient, buildContent(), { dryRun: true }), expectedStatus, expectedCode);
@@ -226,16 +230,44 @@ describe("cells", () => {
     [{ Allergies: "Arachides, noix (EpiPen)" }, ["Arachides: anaphylactic", "noix: anaphylactic"]],
     [{ Allergies: "Kiwi - anaphylaxie", Gravité: "légère" }, ["Kiwi: anaphylactic"]],
     [{ "Allergie 1": "Kiwi", "Allergie 2": "Noix (cajou, pacane)" }, ["Kiwi: severe", "Noix (cajou, pacane): severe"]],
+    [{ Allergies: '"Arachides; Lait"', Gravité: '"Anaphylaxie; Légère"' }, ["Arachides: anaphylactic", "Lait: mild"]],
+    [{ Allergies: "Kiwi, Lait", Gravité: "lait : légère, kiwi : anaphylaxie" }, ["Kiwi: anaphylactic", "Lait: mild"]],
+    [{ Allergies: "Kiwi, Lait", Gravité: "Légère (lait)" }, ["Kiwi: severe", "Lait: mild"]],
+    [{ Allergies: "Kiwi, Lait", Gravité: "n/a, Légère" }, ["Kiwi: severe", "Lait: mild"]],
+    [{ Allergies: "Kiwi, Lait", Gravité: "Légère" }, ["Kiwi: mild", "Lait: mild"]],
+    [{ Allergies: "Kiwi, Lait", Gravité: "Sévère, EpiPen" }, ["Kiwi: anaphylactic", "Lait: anaphylactic"]],
+    [{ Allergies: "Kiwi, Lait", Gravité: "Légère, Sévère, Légère" }, ["Kiwi: severe", "Lait: severe"]],
+    [
+      { "Allergie 1": "Lait", "Gravité 1": "Légère", "Allergie 2": "Kiwi", "Gravité 2": "" },
+      ["Lait: mild", "Kiwi: severe"],
+    ],
+    [{ Allergies: "Kiwi, lait (légère)", Médicaments: "EpiPen Jr" }, ["Kiwi: anaphylactic", "lait: mild"]],
+    [{ Allergies: "Kiwi", Médicaments: "Pas d’EpiPen" }, ["Kiwi: severe"]],
+    [{ Allergies: "Kiwi", EpiPen: "Oui" }, ["Kiwi: anaphylactic"]],
+    [{ Allergies: "Kiwi", EpiPen: "Non" }, ["Kiwi: severe"]],
   ])("reads the allergies %j", async (record, expectedAllergies) => {
     const { rows } = await previewRecords(record);
 
     expect(rows[0].allergies.map(({ allergen, severity }) => `${allergen}: ${severity}`)).toEqual(expectedAllergies);
   });
 
+  it.each(["Normal", "Régulier", "Menu standard", "Regular diet", "Mange de tout", "No special diet"])(
+    "reads the diet %s as no restriction",
+    async (text) => {
+      expect((await previewRecords({ Régime: text })).rows[0].dietRestrictions).toEqual([]);
+    },
+  );
+
+  it("retains a regular diet that has an exception", async () => {
+    expect((await previewRecords({ Régime: "Normal, sans porc" })).rows[0].dietRestrictions).toEqual([
+      "Normal, sans porc",
+    ]);
+  });
+
   it("reads a parent with no email address as a contact", async () => {
     const { rows } = await previewRecords({ Père: "Luc Roy", "Téléphone du père": "514 555-0102" });
 
-    expect(rows[0].contacts).toEqual([{ name: "Luc Roy", phone: "514 555-0102", relation: "Father" }]);
+    expect(rows[0].contacts).toEqual([{ name: "Luc Roy", phone: "514 555-0102", relation: "Father", canPickUp: true }]);
   });
 
   it("reads a placeholder in a parent's name as no name", async () => {

@@ -24,11 +24,15 @@ export function coversDate(enrollment: Enrollment, date: string): boolean {
   return enrollment.startDate <= date && (enrollment.endDate === null || date <= enrollment.endDate);
 }
 
+export function isSameSchedule(first: Schedule, second: Schedule): boolean {
+  return WEEKDAYS.every((weekday) => first[weekday] === second[weekday]);
+}
+
 function hasSameTerms(first: EnrollmentTerms, second: EnrollmentTerms): boolean {
   return (
     first.groupId === second.groupId &&
     first.expectedArrivalTime === second.expectedArrivalTime &&
-    WEEKDAYS.every((weekday) => first.schedule[weekday] === second.schedule[weekday])
+    isSameSchedule(first.schedule, second.schedule)
   );
 }
 

@@ -2,7 +2,8 @@ import { createPageSchema, pageQuerySchema } from "../common";
 import type { Endpoint } from "../endpoint";
 import { userSchema } from "../facility/users";
 import { changeGroupsSchema, plannedGroupChangeSchema } from "./groupChanges";
-import { rosterImportQuerySchema, rosterImportResultSchema, sentInvitationsSchema } from "./rosterImport";
+import { rosterImportResultSchema, sentInvitationsSchema } from "./rosterImport";
+import { rosterImportQuerySchema } from "./rosterOptions";
 
 export const importEndpoints = {
   importRoster: {

@@ -1,35 +1,21 @@
 import { z } from "zod";
+import { CHILD_STATUSES } from "../children/children";
 import { scheduleSchema } from "../children/enrollments";
 import { dateSchema } from "../common";
 import { allergyFieldsSchema } from "../meals/allergies";
 import { BYTES_PER_MEGABYTE } from "../media/media";
+import { rosterFieldSchema } from "./rosterFields";
+import { DATE_ORDERS } from "./rosterOptions";
 
 export const MAX_ROSTER_FILE_BYTES = 2 * BYTES_PER_MEGABYTE;
 export const MAX_ROSTER_UNPACKED_BYTES = 20 * BYTES_PER_MEGABYTE;
 export const MAX_ROSTER_ROW_COUNT = 500;
 export const MAX_ROSTER_COLUMN_COUNT = 200;
 
-export const REQUIRED_ROSTER_FIELDS = ["firstName", "lastName", "birthDate"] as const;
-
-export const DATE_ORDERS = ["dmy", "mdy", "ymd"] as const;
-export type DateOrder = (typeof DATE_ORDERS)[number];
-
-export const rosterImportQuerySchema = z.strictObject({
-  dryRun: z.stringbool().default(false),
-  /** Applies to a date column whose values fit several orders. */
-  dateOrder: z.enum(DATE_ORDERS).optional(),
-  /** `suggested` stores each `suggestedAllergen`. The default is `typed`. */
-  allergenSpelling: z.enum(["typed", "suggested"]).optional(),
-  /** Applies to the rows that name no group. */
-  defaultGroupId: z.uuid().optional(),
-  /** The default is the first worksheet that has a roster header. */
-  sheetName: z.string().max(200).optional(),
-});
-export type RosterImportOptions = Omit<z.infer<typeof rosterImportQuerySchema>, "dryRun">;
-
 /** An error blocks the whole import. */
 const rosterErrorCodeSchema = z.enum([
   "COLUMN_MISSING",
+  "COLUMN_DUPLICATED",
   "VALUE_REQUIRED",
   "VALUE_TOO_LONG",
   "FORMULA_ERROR",
@@ -41,12 +27,14 @@ const rosterErrorCodeSchema = z.enum([
   "BIRTH_DATE_OUT_OF_RANGE",
   "START_BEFORE_BIRTH",
   "END_BEFORE_START",
+  "STATUS_INVALID",
   "SCHEDULE_INVALID",
   "GROUP_REQUIRED",
   "ALLERGEN_REQUIRED",
   "SEVERITY_INVALID",
   "EMAIL_INVALID",
   "PHONE_INVALID",
+  "PICKUP_INVALID",
 ]);
 export type RosterErrorCode = z.infer<typeof rosterErrorCodeSchema>;
 
@@ -55,9 +43,13 @@ const rosterWarningCodeSchema = z.enum([
   "ERASED_CHILD_SKIPPED",
   "SIMILAR_CHILD_EXISTS",
   "SAME_NAME_EXISTS",
+  "STATUS_DATE_CONFLICT",
+  "ENROLLMENT_DIFFERS",
   "GUARDIAN_INCOMPLETE",
   "GUARDIAN_NAME_DIFFERS",
   "GUARDIAN_NOT_LINKED",
+  "GUARDIAN_DEACTIVATED",
+  "PICKUP_DIFFERS",
 ]);
 export type RosterWarningCode = z.infer<typeof rosterWarningCodeSchema>;
 
@@ -86,19 +78,26 @@ const importedGuardianSchema = z.object({
   email: z.string(),
   phone: z.string().nullable(),
   relation: z.string(),
+  canPickUp: z.boolean(),
 });
 export type ImportedGuardian = z.infer<typeof importedGuardianSchema>;
 
-/** A parent with no email address of their own, who becomes an authorized pickup and an emergency contact. */
-const importedContactSchema = z.object({ name: z.string(), phone: z.string(), relation: z.string() });
+/** A parent with no email address of their own, who becomes an emergency contact. */
+const importedContactSchema = z.object({
+  name: z.string(),
+  phone: z.string(),
+  relation: z.string(),
+  canPickUp: z.boolean(),
+});
 
-const importedChildSchema = z.object({
+const childIdentitySchema = z.object({ firstName: z.string(), lastName: z.string(), birthDate: dateSchema });
+
+const importedChildSchema = childIdentitySchema.extend({
   rowNumber: z.int(),
-  firstName: z.string(),
-  lastName: z.string(),
-  birthDate: dateSchema,
   groupName: z.string(),
+  status: z.enum(CHILD_STATUSES),
   startDate: dateSchema,
+  isStartConfirmed: z.boolean(),
   endDate: dateSchema.nullable(),
   schedule: scheduleSchema,
   allergies: z.array(importedAllergySchema),
@@ -108,9 +107,40 @@ const importedChildSchema = z.object({
 });
 export type ImportedChild = z.infer<typeof importedChildSchema>;
 
+export const ROSTER_CHANGE_KINDS = ["group", "schedule", "endDate"] as const;
+export type RosterChangeKind = (typeof ROSTER_CHANGE_KINDS)[number];
+
+/** How a row differs from an existing child's record. A change applies only if the option `<kind>ChangeRows` has the row. */
+const rosterChangesSchema = z.object({
+  group: z.object({ from: z.string(), to: z.string() }).optional(),
+  schedule: z.object({ from: scheduleSchema, to: scheduleSchema }).optional(),
+  endDate: z.object({ from: dateSchema.nullable(), to: dateSchema }).optional(),
+});
+export type RosterChanges = z.infer<typeof rosterChangesSchema>;
+
 /** For an existing child, the lists hold only what the import adds. */
-const rosterImportRowSchema = importedChildSchema.extend({ existingChildId: z.uuid().nullable() });
+const rosterImportRowSchema = importedChildSchema.extend({
+  existingChildId: z.uuid().nullable(),
+  changes: rosterChangesSchema,
+});
 export type RosterImportRow = z.infer<typeof rosterImportRowSchema>;
+
+/** `similarChild` is a record, or an earlier row of the file. */
+const similarChildQuestionSchema = z.object({
+  rowNumber: z.int(),
+  child: childIdentitySchema,
+  similarChild: childIdentitySchema,
+});
+export type SimilarChildQuestion = z.infer<typeof similarChildQuestionSchema>;
+
+const rosterColumnSchema = z.object({
+  index: z.int(),
+  /** The header, or the letter of an untitled column. */
+  label: z.string(),
+  field: rosterFieldSchema.nullable(),
+  sampleValue: z.string(),
+});
+export type RosterColumn = z.infer<typeof rosterColumnSchema>;
 
 const ignoredColumnSchema = z.object({ column: z.string(), mayHoldHealthData: z.boolean() });
 export type IgnoredColumn = z.infer<typeof ignoredColumnSchema>;
@@ -127,7 +157,11 @@ export const rosterImportResultSchema = z.object({
   rows: z.array(rosterImportRowSchema),
   errors: z.array(rosterIssueSchema.extend({ code: rosterErrorCodeSchema })),
   warnings: z.array(rosterIssueSchema.extend({ code: rosterWarningCodeSchema })),
+  /** Every column that has a header or a value. */
+  columns: z.array(rosterColumnSchema),
   ignoredColumns: z.array(ignoredColumnSchema),
+  /** Includes the questions that an option answers. */
+  similarChildren: z.array(similarChildQuestionSchema),
   /** Also set when the `dateOrder` option answers it. */
   dateOrderQuestion: dateOrderQuestionSchema.nullable(),
   /** The worksheets that have a roster header. Empty for a CSV file. */

@@ -1,6 +1,7 @@
 import {
   importEndpoints,
   MAX_ROSTER_FILE_BYTES,
+  rosterImportQuerySchema,
   type RosterImportOptions,
   type RosterImportResult,
 } from "@nidelle/contracts";
@@ -30,7 +31,7 @@ export function useRosterImport({ dryRun }: { dryRun: boolean }): ApiMutation<Ro
     }
     const form = new FormData();
     await media.appendFormFile(form, "file", file);
-    const query = { ...options, dryRun: String(dryRun) };
+    const query = rosterImportQuerySchema.encode({ ...options, dryRun });
     return api.uploadForm(importEndpoints.importRoster, { query, body: form }, { timeout: IMPORT_TIMEOUT_MS });
   }
 

@@ -12,7 +12,7 @@ export type AdmissionFlags = Pick<Child, "isStartConfirmed" | "isCancelled">;
 export type NewChild = CreateChildInput & Pick<Child, "id" | "lastName" | "isStartConfirmed">;
 
 /** Selects Child rows as of `today`. The current enrollment is the latest one that has started, or else the first. */
-function selectChildren(today: string): Sql {
+export function selectChildren(today: string): Sql {
   return sql`
     SELECT children.id, children.facility_id, children.first_name, children.last_name, children.birth_date,
       ${buildReducedContributionCondition(today)} AS reduced_contribution,

@@ -1,7 +1,15 @@
-import type { CreateAllergyInput, RosterImportOptions, RosterImportResult, RosterImportRow } from "@nidelle/contracts";
+import {
+  isRowSelected,
+  type CreateAllergyInput,
+  type RosterImportOptions,
+  type RosterImportResult,
+  type RosterImportRow,
+  type RowListOption,
+} from "@nidelle/contracts";
 import { DomainError } from "../../domainError";
 import { buildChildKey, type ParsedRoster } from "../../imports/parseRoster";
-import { findExistingAllergy, mergeGuardians, planImport, type FacilityRecords } from "../../imports/planImport";
+import { mergeGuardians } from "../../imports/planGuardians";
+import { findExistingAllergy, findJoinedGroupName, planImport, type FacilityRecords } from "../../imports/planImport";
 import { lockChildrenForWrite } from "../../policies/childPolicy";
 import { lockActiveGroups } from "../../policies/groupPolicy";
 import * as facilityRepository from "../../repositories/facility/facilityRepository";
@@ -19,10 +27,12 @@ import * as guardianshipService from "../children/guardianshipService";
 import type { DietaryChangeOptions } from "../meals/safetyProfileService";
 import type { ServiceContext } from "../serviceContext";
 import * as userService from "../facility/userService";
+import * as groupChangeService from "./groupChangeService";
 
 interface PreparedImport {
   plan: RosterImportResult;
   records: FacilityRecords;
+  options: RosterImportOptions;
 }
 
 type ChildRow = RosterImportRow & { childId: string };
@@ -47,12 +57,13 @@ async function prepareImport(
   }
   const records: FacilityRecords = {
     facilityName: context.facility.name,
+    today: context.today,
     groups: await groupRepository.listAllGroups(context.db, context),
     children: await rosterImportRepository.listExistingChildren(context.db, context),
     erasedChildren: await rosterImportRepository.listErasedChildren(context.db, context.facility.id),
     guardians: await userRepository.listAllGuardians(context.db, context.facility.id),
   };
-  return { plan: planImport(roster, records, options.defaultGroupId), records };
+  return { plan: planImport(roster, records, options), records, options };
 }
 
 function getRecordId(idByKey: Map<string, string>, key: string, rowNumber: number): string {
@@ -63,21 +74,30 @@ function getRecordId(idByKey: Map<string, string>, key: string, rowNumber: numbe
   return id;
 }
 
-/** A file gives no room or capacity: the room takes the group's name, and the capacity is its number of children. */
-async function createGroups(context: ServiceContext, { plan, records }: PreparedImport): Promise<Map<string, string>> {
+function isEnrolling(row: RosterImportRow): boolean {
+  return row.isStartConfirmed && row.status !== "left";
+}
+
+/** A file gives no room or capacity: the room takes the group's name, and the capacity counts its enrolled children. */
+async function createGroups(
+  context: ServiceContext,
+  { plan, records, options }: PreparedImport,
+): Promise<Map<string, string>> {
   const inputs = plan.newGroupNames.map((name) => ({
     name,
     room: name,
-    capacity: plan.rows.filter((row) => row.existingChildId === null && row.groupName === name).length,
+    capacity: plan.rows.filter((row) => isEnrolling(row) && findJoinedGroupName(row, options) === name).length || 1,
   }));
   const newGroups = await groupService.createGroups(context, inputs);
   return new Map([...records.groups, ...newGroups].map(({ name, id }) => [name, id]));
 }
 
 /** Returns every row of the plan with the id of its new or existing child. */
-async function createChildren(context: ServiceContext, preparedImport: PreparedImport): Promise<ChildRow[]> {
-  const { rows } = preparedImport.plan;
-  const groupIdByName = await createGroups(context, preparedImport);
+async function createChildren(
+  context: ServiceContext,
+  rows: RosterImportRow[],
+  groupIdByName: Map<string, string>,
+): Promise<ChildRow[]> {
   const inputs = rows
     .filter((row) => row.existingChildId === null)
     .map((row) => ({ ...row, groupId: getRecordId(groupIdByName, row.groupName, row.rowNumber) }));
@@ -87,6 +107,41 @@ async function createChildren(context: ServiceContext, preparedImport: PreparedI
     ...row,
     childId: row.existingChildId ?? getRecordId(childIdByKey, buildChildKey(row), row.rowNumber),
   }));
+}
+
+async function applyAcceptedChanges(
+  context: ServiceContext,
+  rows: ChildRow[],
+  options: RosterImportOptions,
+  groupIdByName: Map<string, string>,
+): Promise<void> {
+  function listSelectedRows(name: RowListOption): ChildRow[] {
+    return rows.filter(({ rowNumber }) => isRowSelected(options, name, rowNumber));
+  }
+
+  const groupChanges = listSelectedRows("groupChangeRows").flatMap(({ childId, rowNumber, changes }) =>
+    changes.group ? { childId, groupId: getRecordId(groupIdByName, changes.group.to, rowNumber) } : [],
+  );
+  if (groupChanges.length > 0) {
+    await groupChangeService.changeGroups(context, { effectiveDate: context.today, changes: groupChanges });
+  }
+
+  const scheduleChanges = listSelectedRows("scheduleChangeRows").flatMap(({ childId, changes }) =>
+    changes.schedule ? { childId, schedule: changes.schedule.to } : [],
+  );
+  if (scheduleChanges.length > 0) {
+    await groupChangeService.changeSchedules(context, scheduleChanges);
+  }
+
+  for (const { childId, status, changes } of listSelectedRows("endDateChangeRows")) {
+    if (changes.endDate) {
+      // `status=left` also withdraws a child who has not started.
+      await childService.updateChild(context, childId, {
+        endDate: changes.endDate.to,
+        ...(status === "left" && { status }),
+      });
+    }
+  }
 }
 
 async function addGuardians(context: ServiceContext, rows: ChildRow[], records: FacilityRecords): Promise<void> {
@@ -99,11 +154,11 @@ async function addGuardians(context: ServiceContext, rows: ChildRow[], records: 
   );
   const userIdByEmail = new Map([...records.guardians, ...newGuardians].map(({ email, id }) => [email, id]));
   const inputs = rows.flatMap(({ childId, rowNumber, guardians }) =>
-    guardians.map(({ email, relation }) => ({
+    guardians.map(({ email, relation, canPickUp }) => ({
       childId,
       userId: getRecordId(userIdByEmail, email, rowNumber),
       relation,
-      canPickUp: true,
+      canPickUp,
     })),
   );
   await guardianshipService.createGuardianships(context, inputs);
@@ -111,7 +166,12 @@ async function addGuardians(context: ServiceContext, rows: ChildRow[], records: 
 
 async function addContacts(context: ServiceContext, rows: ChildRow[]): Promise<void> {
   const inputs = rows.flatMap(({ childId, contacts }) =>
-    contacts.map((contact) => ({ ...contact, childId, isAuthorizedPickup: true, isEmergencyContact: true })),
+    contacts.map(({ canPickUp, ...contact }) => ({
+      ...contact,
+      childId,
+      isAuthorizedPickup: canPickUp,
+      isEmergencyContact: true,
+    })),
   );
   await childContactService.createContacts(context, inputs);
 }
@@ -167,7 +227,9 @@ export async function importRoster(
 
   const existingChildIds = plan.rows.flatMap((row) => row.existingChildId ?? []);
   await lockChildrenForWrite(context, existingChildIds);
-  const rows = await createChildren(context, preparedImport);
+  const groupIdByName = await createGroups(context, preparedImport);
+  const rows = await createChildren(context, plan.rows, groupIdByName);
+  await applyAcceptedChanges(context, rows, options, groupIdByName);
   await addGuardians(context, rows, records);
   await addContacts(context, rows);
   const newChildRows = rows.filter((row) => row.existingChildId === null);

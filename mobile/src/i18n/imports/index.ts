@@ -8,6 +8,7 @@ export const imports: Translations<typeof fr> = {
   "fr-FR": {
     template: { header: fr.template.header.replaceAll("Courriel", "E-mail") },
     instructions: { parentsHint: "Nom, e-mail et téléphone. Une même adresse réunit les frères et sœurs." },
+    parentFields: { email: "E-mail" },
     issues: {
       EMAIL_INVALID: "« {{value}} » n’est pas une adresse e-mail. Indiquez une seule adresse par colonne.",
       GUARDIAN_INCOMPLETE: "« {{value}} » ne sera pas ajouté : il faut un e-mail distinct, ou un nom et un téléphone.",

@@ -29,7 +29,7 @@ export function EmailOwnerCard({ name, email, onSelect }: EmailOwnerCardProps): 
     <FieldFrame label={t("guardians.emailOwner")}>
       <Card>
         <ListRow
-          leading={<Avatar name={owner.name} />}
+          leading={<Avatar personId={owner.id} name={owner.name} />}
           title={owner.name}
           onPress={() => navigation.navigate("UserRecord", { userId: owner.id })}
         >

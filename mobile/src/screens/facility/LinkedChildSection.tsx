@@ -14,7 +14,7 @@ export function LinkedChildSection({ guardian }: { guardian: UserRecord }): Reac
       {guardian.children.map((child) => (
         <ListRow
           key={child.id}
-          leading={<Avatar name={getFullName(child)} />}
+          leading={<Avatar personId={child.id} name={getFullName(child)} />}
           title={getFullName(child)}
           subtitle={child.hasLeft ? t("children:statuses.left") : null}
           onPress={() => navigation.navigate("ChildRecord", { childId: child.id })}

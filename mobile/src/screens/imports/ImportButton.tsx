@@ -1,14 +1,14 @@
-import type { RosterImportResult, RosterImportRow } from "@nidelle/contracts";
+import type { RosterImportRow } from "@nidelle/contracts";
 import { useState, type ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { Button } from "../../components/Button";
 import { ConfirmDialog } from "../../components/ConfirmDialog";
 import { Notice } from "../../components/Notice";
 import { HealthNotices } from "./HealthNotices";
-import { ImportCounts } from "./ImportCounts";
+import { ImportCounts, type ImportCountsProps } from "./ImportCounts";
+import { countAcceptedChanges, listChangeChoices } from "./importOptions";
 
-interface ImportButtonProps {
-  result: RosterImportResult;
+interface ImportButtonProps extends ImportCountsProps {
   isDisabled: boolean;
   onConfirm(): Promise<unknown>;
 }
@@ -23,12 +23,14 @@ function hasNewRecords({
   return existingChildId === null || [allergies, dietRestrictions, guardians, contacts].some((list) => list.length > 0);
 }
 
-export function ImportButton({ result, isDisabled, onConfirm }: ImportButtonProps): ReactElement {
+export function ImportButton({ result, options, isDisabled, onConfirm }: ImportButtonProps): ReactElement {
   const { t } = useTranslation("imports");
   const [isConfirming, setIsConfirming] = useState(false);
 
-  if (!result.rows.some(hasNewRecords)) {
-    return <Notice tone="primary" message={t("roster.nothingNew")} />;
+  if (!result.rows.some(hasNewRecords) && countAcceptedChanges(result.rows, options) === 0) {
+    const hasOpenChoices =
+      listChangeChoices(result.rows).length > 0 || result.warnings.some(({ code }) => code === "SIMILAR_CHILD_EXISTS");
+    return <Notice tone="primary" message={hasOpenChoices ? t("roster.nothingSelected") : t("roster.nothingNew")} />;
   }
   return (
     <>
@@ -41,7 +43,7 @@ export function ImportButton({ result, isDisabled, onConfirm }: ImportButtonProp
           onConfirm={onConfirm}
           onClose={() => setIsConfirming(false)}
         >
-          <ImportCounts result={result} />
+          <ImportCounts result={result} options={options} />
           <HealthNotices result={result} />
         </ConfirmDialog>
       )}

@@ -1,4 +1,4 @@
-import { importEndpoints, type RosterImportResult } from "@nidelle/contracts";
+import { importEndpoints } from "@nidelle/contracts";
 import type { ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { useEndpointList } from "../../api/useEndpoint";
@@ -8,10 +8,10 @@ import { Placeholder } from "../../components/Placeholder";
 import { ScrollContent } from "../../components/layout/ScrollContent";
 import { useAppNavigation } from "../../routing/useAppNavigation";
 import { HealthNotices } from "./HealthNotices";
-import { ImportCounts } from "./ImportCounts";
+import { ImportCounts, type ImportCountsProps } from "./ImportCounts";
 import { SendInvitationsButton } from "./SendInvitationsButton";
 
-export function ImportOutcome({ result }: { result: RosterImportResult }): ReactElement {
+export function ImportOutcome({ result, options }: ImportCountsProps): ReactElement {
   const { t } = useTranslation(["imports", "common"]);
   const navigation = useAppNavigation();
   const guardianCount = useEndpointList(importEndpoints.listUninvitedGuardians, { query: {} }).data?.length ?? 0;
@@ -24,7 +24,7 @@ export function ImportOutcome({ result }: { result: RosterImportResult }): React
         message={guardianCount > 0 ? t("outcome.invitationHint") : undefined}
       />
       {guardianCount > 0 && <SendInvitationsButton guardianCount={guardianCount} />}
-      <ImportCounts result={result} />
+      <ImportCounts result={result} options={options} />
       {result.newGroupNames.length > 0 && (
         <AppText variant="caption" color="secondary">
           {t("outcome.groupHint")}

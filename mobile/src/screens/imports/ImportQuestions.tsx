@@ -1,32 +1,17 @@
-import type { RosterImportOptions, RosterImportResult } from "@nidelle/contracts";
+import type { RosterImportResult } from "@nidelle/contracts";
 import type { ReactElement } from "react";
 import { useTranslation } from "react-i18next";
-import { AppText } from "../../components/AppText";
-import { Card } from "../../components/Card";
-import { ChipGroup, type SingleChoiceProps } from "../../components/Chip";
 import { useFormatters } from "../../i18n/useFormatters";
 import { useGroupOptions } from "../../components/facility/useGroupOptions";
-
-interface ImportQuestionsProps {
-  result: RosterImportResult;
-  options: RosterImportOptions;
-  onChange(options: RosterImportOptions): void;
-}
-
-function QuestionCard<Value>({ hint, ...choice }: SingleChoiceProps<Value> & { hint: string }): ReactElement {
-  return (
-    <Card className="gap-2 p-4">
-      <AppText variant="strong">{choice.label}</AppText>
-      <AppText variant="caption" color="secondary">
-        {hint}
-      </AppText>
-      <ChipGroup {...choice} />
-    </Card>
-  );
-}
+import type { OptionsProps } from "./importOptions";
+import { QuestionCard } from "./QuestionCard";
 
 /** The choices that the file leaves open. */
-export function ImportQuestions({ result, options, onChange }: ImportQuestionsProps): ReactElement {
+export function ImportQuestions({
+  result,
+  options,
+  onChange,
+}: OptionsProps & { result: RosterImportResult }): ReactElement {
   const { t } = useTranslation(["imports", "meals"]);
   const { formatDate } = useFormatters();
   const groupOptions = useGroupOptions();

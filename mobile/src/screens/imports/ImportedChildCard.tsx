@@ -7,17 +7,26 @@ import { Card } from "../../components/Card";
 import { useScheduleFormatter } from "../../components/children/useScheduleFormatter";
 import { ListRow } from "../../components/ListRow";
 import { useFormatters } from "../../i18n/useFormatters";
+import { EnrollmentChangeRows } from "./EnrollmentChangeRows";
+import type { OptionsProps } from "./importOptions";
 
-export function ImportedChildCard({ row }: { row: RosterImportRow }): ReactElement {
-  const { t } = useTranslation(["imports", "common", "meals"]);
+export function ImportedChildCard({ row, ...optionsProps }: OptionsProps & { row: RosterImportRow }): ReactElement {
+  const { t } = useTranslation(["imports", "children", "common", "meals"]);
   const { formatDate } = useFormatters();
   const formatSchedule = useScheduleFormatter();
   const { schedule, endDate } = row;
   const startDate = formatDate(row.startDate);
 
+  const periodLine = endDate
+    ? t("preview.period", { startDate, endDate: formatDate(endDate) })
+    : t("preview.start", { startDate });
+  const isWaiting = row.status === "registered" && !row.isStartConfirmed;
+  const refusedNames = [...row.guardians, ...row.contacts]
+    .filter(({ canPickUp }) => !canPickUp)
+    .map(({ name }) => name);
   const enrollmentLines = [
     [row.groupName, formatSchedule(schedule)].filter(Boolean).join(" · "),
-    endDate ? t("preview.period", { startDate, endDate: formatDate(endDate) }) : t("preview.start", { startDate }),
+    ...(row.isStartConfirmed ? [periodLine] : []),
   ];
   const lines = [
     t("preview.birth", { date: formatDate(row.birthDate) }),
@@ -30,6 +39,20 @@ export function ImportedChildCard({ row }: { row: RosterImportRow }): ReactEleme
     <Card>
       <ListRow leading={<Avatar name={getFullName(row)} />} title={getFullName(row)} subtitle={lines.join("\n")}>
         {row.existingChildId !== null && <Badge icon="checkmark" tone="secondary" label={t("preview.existing")} />}
+        {row.existingChildId === null && row.status !== "active" && (
+          <Badge
+            icon="calendar-outline"
+            tone="secondary"
+            label={isWaiting ? t("preview.waiting") : t(`children:statuses.${row.status}`)}
+          />
+        )}
+        {refusedNames.length > 0 && (
+          <Badge
+            icon="hand-left-outline"
+            tone="warning"
+            label={t("preview.cannotPickUp", { names: refusedNames.join(", ") })}
+          />
+        )}
         {row.allergies.map(({ allergen, severity, isSeverityAssumed }) => (
           <Badge
             key={allergen}
@@ -45,6 +68,7 @@ export function ImportedChildCard({ row }: { row: RosterImportRow }): ReactEleme
           <Badge key={description} icon="restaurant-outline" tone="warning" label={description} />
         ))}
       </ListRow>
+      <EnrollmentChangeRows row={row} {...optionsProps} />
     </Card>
   );
 }

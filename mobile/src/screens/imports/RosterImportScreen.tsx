@@ -35,7 +35,7 @@ export function RosterImportScreen(): ReactElement {
   if (rosterImport.isSuccess) {
     return (
       <Screen title={t("roster.title")}>
-        <ImportOutcome result={rosterImport.data} />
+        <ImportOutcome result={rosterImport.data} options={rosterImport.variables.options} />
       </Screen>
     );
   }
@@ -47,6 +47,7 @@ export function RosterImportScreen(): ReactElement {
       {isValid && (
         <ImportButton
           result={preview.result}
+          options={preview.upload.options}
           isDisabled={dryRun.isPending}
           onConfirm={() => rosterImport.mutateAsync(preview.upload)}
         />
@@ -64,7 +65,13 @@ export function RosterImportScreen(): ReactElement {
   return (
     <Screen title={t("roster.title")} footer={footer}>
       {preview ? (
-        <ImportPreview {...preview} onOptionsChange={(options) => loadPreview({ ...preview.upload, options })} />
+        <ImportPreview
+          fileName={preview.upload.file.fileName}
+          result={preview.result}
+          // A choice shows at once, and the next one builds on it while its preview loads.
+          options={dryRun.isPending ? dryRun.variables.options : preview.upload.options}
+          onChange={(options) => loadPreview({ ...preview.upload, options })}
+        />
       ) : (
         <ImportInstructions />
       )}

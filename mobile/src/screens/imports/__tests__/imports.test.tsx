@@ -51,7 +51,7 @@ describe("roster import", () => {
   });
 
   it("shows an error with its row and column", async () => {
-    await openPreview(buildRosterCsv({}, { Prénom: "Zoé", Nom: "" }));
+    await openPreview(buildRosterCsv({}, { Prénom: "Zoé", Nom: "123" }));
 
     expect(await screen.findByText("Row 3, column Nom")).toBeOnTheScreen();
     expect(screen.queryByRole("button", { name: "Import" })).toBeNull();
@@ -67,6 +67,39 @@ describe("roster import", () => {
     await openPreview("Tom;Roy");
 
     expect(await screen.findByText(/columns weren’t found/)).toBeOnTheScreen();
+  });
+
+  it("imports a column that the manager assigns", async () => {
+    const { managerClient } = await openPreview("Nombre;Nom;Naissance\nTom;Roy;2024-05-14");
+
+    await pressButton(/Nombre/);
+    await pressElement("radio", "First name");
+    await confirmImport();
+
+    expect((await managerClient.get("/children")).body.items).toMatchObject([{ firstName: "Tom" }]);
+  });
+
+  it("imports a similar row as another child", async () => {
+    const { managerClient } = await openPreview(buildRosterCsv({ Prénom: "Mathis" }, { Prénom: "Mathys" }));
+
+    await pressElement("radio", "Another child");
+    await waitUntilAbsent("Rows skipped without an answer");
+    await confirmImport();
+
+    expect((await managerClient.get("/children")).body.items).toHaveLength(2);
+  });
+
+  it("applies only the selected change to an existing child", async () => {
+    const { managerClient, spreadsheets } = await openImport();
+    await importRoster(managerClient, buildRosterCsv({}));
+    const content = Buffer.from(buildRosterCsv({ Groupe: "Hiboux", "Date de fin": "2027-08-31" }));
+    spreadsheets.pickFile.mockResolvedValueOnce(buildPickedFile({ name: "enfants.csv", content }));
+    await pressButton("Choose a file");
+
+    await pressElement("checkbox", /Group: Hiboux/);
+    await confirmImport();
+
+    expect((await managerClient.get("/children")).body.items).toMatchObject([{ groupName: "Hiboux", endDate: null }]);
   });
 
   it("saves the template", async () => {
