@@ -17,7 +17,7 @@ export function LinkedChildSection({ guardian }: { guardian: UserRecord }): Reac
           leading={<Avatar personId={child.id} name={getFullName(child)} />}
           title={getFullName(child)}
           subtitle={child.hasLeft ? t("children:statuses.left") : null}
-          onPress={() => navigation.navigate("ChildRecord", { childId: child.id })}
+          onPress={() => navigation.navigate("Child", { childId: child.id, tab: "family" })}
         />
       ))}
     </RowSection>
