@@ -1,5 +1,5 @@
 import { fireEvent, screen, waitFor } from "@testing-library/react-native";
-import { openTab, pressButton } from "./interactions";
+import { openTab, pressButton, pressElement } from "./interactions";
 
 /** Every role's Home has the bell, in both languages. It is displayed before Home's data. */
 export function waitForHome() {
@@ -27,6 +27,11 @@ export async function openChild(fullName = "Léa Tremblay") {
     await openTab("Attendance");
   }
   await pressButton(new RegExp(`^${fullName}(,|$)`));
+}
+
+export async function openChildTab(tabName, fullName) {
+  await openChild(fullName);
+  await pressElement("tab", tabName);
 }
 
 /** Resolves with the tile or card whose name, status or marks include `text`, such as "In at 8:00". */

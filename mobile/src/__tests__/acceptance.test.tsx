@@ -54,6 +54,7 @@ it("acceptance check 3: shows an arrival at 08:10 as present on Home", async () 
   await openTab("Attendance");
 
   await openChild();
+  await pressButton("Record at another time");
   await fillField("Time", "08:10");
   await pressButton("Arrival");
   await openTab("Home");
@@ -66,6 +67,7 @@ it("acceptance check 3: refuses a second arrival", async () => {
   await launchSignedInApp(server, (await createPresentChild(server)).educator);
 
   await openChild();
+  await pressButton("Record at another time");
   await pressButton("Arrival");
 
   expect(await screen.findByRole("alert", { name: /already has an arrival/ })).toBeOnTheScreen();

@@ -2,7 +2,7 @@ import { createEnrolledChild } from "@nidelle/dev/testing/fixtures";
 import { createAllergy, getSafetyProfile } from "@nidelle/dev/testing/mealFixtures";
 import { screen, waitFor } from "@testing-library/react-native";
 import { launchSignedInApp, restartApp } from "../../jest/device";
-import { fillField, pressButton } from "../../jest/interactions";
+import { fillField, pressButton, pressElement } from "../../jest/interactions";
 import { setUpTestServer } from "../../jest/server";
 
 const server = setUpTestServer();
@@ -10,8 +10,8 @@ const PLAN_LABEL = "What to do in a reaction";
 
 async function openAllergyForm() {
   await pressButton(/^Léa Tremblay/);
-  await pressButton(/^Allergies and diets/);
-  await pressButton(/Peanut/);
+  await pressElement("tab", "Health");
+  await pressButton("Edit: Peanut");
 }
 
 async function editAllergyAsGuardian() {

@@ -72,9 +72,26 @@ export function EventRecorder({ child, date }: { child: AttendanceSubject; date:
     runAction(() => recording.mutate({ type: "arrival", ...timing }, { onSuccess: resetTime }));
   }
 
+  const transferButton = !isPastDay && hasSeveralRooms && (
+    <SideButton
+      icon="swap-horizontal"
+      label={t("transfer.shortAction")}
+      accessibilityLabel={t("transfer.action")}
+      isDisabled={!isPresent || isBlocked}
+      onPress={() => setActiveSheet("transfer")}
+    />
+  );
+
   return (
     <View className="gap-2">
-      {hasTimeField && <DateTimeControl mode="time" label={t("common:fields.time")} value={time} onChange={setTime} />}
+      {hasTimeField && (
+        <View className="flex-row items-end gap-2">
+          <View className="flex-1">
+            <DateTimeControl mode="time" label={t("common:fields.time")} value={time} onChange={setTime} />
+          </View>
+          {transferButton}
+        </View>
+      )}
       {isPastDay && (
         <TextControl
           label={t("history.correctionReason")}
@@ -113,15 +130,7 @@ export function EventRecorder({ child, date }: { child: AttendanceSubject; date:
             onPress={() => setActiveSheet("pickup")}
           />
         )}
-        {!isPastDay && hasSeveralRooms && (
-          <SideButton
-            icon="swap-horizontal"
-            label={t("transfer.shortAction")}
-            accessibilityLabel={t("transfer.action")}
-            isDisabled={!isPresent || isBlocked}
-            onPress={() => setActiveSheet("transfer")}
-          />
-        )}
+        {!hasTimeField && transferButton}
       </View>
       {activeSheet === "pickup" && (
         <PickupSheet child={child} timing={timing} onRecorded={resetTime} onClose={() => setActiveSheet(null)} />

@@ -6,6 +6,7 @@ import { useGroups } from "../../api/facility";
 import { useSession } from "../../auth/useSession";
 import { Avatar } from "../../components/Avatar";
 import { Badge } from "../../components/Badge";
+import { Button } from "../../components/Button";
 import { Card } from "../../components/Card";
 import { ListRow } from "../../components/ListRow";
 import { QueryList } from "../../components/QueryList";
@@ -17,11 +18,13 @@ import { useAppNavigation } from "../../routing/useAppNavigation";
 import { useSetupPlaceholder } from "../../components/facility/useSetupPlaceholder";
 import { ChildPanel } from "./page/ChildScreen";
 import { useAgeFormatter } from "../../components/children/useAgeFormatter";
+import { useLayout } from "../../theme/useLayout";
 
 export function ChildListScreen(): ReactElement {
   const { t } = useTranslation(["children", "common"]);
   const navigation = useAppNavigation();
   const isManager = useSession().user.role === "manager";
+  const { hasTwoColumns } = useLayout();
   const formatAge = useAgeFormatter();
   const childrenQuery = useChildren();
   const emptyState = useSetupPlaceholder(useGroups().data?.length ?? 0);
@@ -36,15 +39,16 @@ export function ChildListScreen(): ReactElement {
     children[0]?.id,
   );
   const selectedChild = childrenQuery.data?.find(({ id }) => id === selectedId);
+  // On a wide screen, the bottom of the detail pane has its own main button.
+  const addAction = isManager &&
+    children.length > 0 && { label: t("form.add"), onPress: () => navigation.navigate("ChildForm", {}) };
   const statusOptions = CHILD_STATUSES.map((value) => ({ value, label: t(`list.filters.${value}`) }));
 
   return (
     <Screen
       title={`${t("list.title")} (${children.length})`}
-      floatingAction={
-        isManager &&
-        children.length > 0 && { label: t("form.add"), onPress: () => navigation.navigate("ChildForm", {}) }
-      }
+      floatingAction={!hasTwoColumns && addAction}
+      headerRight={hasTwoColumns && addAction && <Button variant="tonal" icon="add" className="mr-2" {...addAction} />}
     >
       <SplitView detail={selectedChild && <ChildPanel childId={selectedChild.id} />}>
         <QueryList

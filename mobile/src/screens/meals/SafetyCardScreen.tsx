@@ -9,6 +9,7 @@ import { Avatar } from "../../components/Avatar";
 import { Button } from "../../components/Button";
 import { usePhoneCall } from "../../components/CallButton";
 import { Card } from "../../components/Card";
+import { useChildContacts } from "../../components/children/useChildContacts";
 import { IconTile } from "../../components/Icon";
 import { Screen } from "../../components/layout/Screen";
 import { ScrollContent } from "../../components/layout/ScrollContent";
@@ -62,26 +63,47 @@ function SafetySections({ profile }: { profile: SafetyProfile }): ReactElement {
   );
 }
 
+/** Stays visible however long the action plan is. */
+function EmergencyCallBar({ childId }: { childId: string }): ReactElement {
+  const { t } = useTranslation(["meals", "common"]);
+  const startCall = usePhoneCall();
+  const phone = EMERGENCY_NUMBERS[useSession().facility.region];
+  const contacts = useChildContacts(childId, useSafetyProfile(childId).data);
+  const { name, phone: contactPhone } = contacts.find((contact) => contact.phone && !contact.isRestricted) ?? {};
+  return (
+    <View className="flex-row flex-wrap gap-2">
+      <Button
+        isLarge
+        className="grow"
+        variant="danger"
+        icon="call"
+        label={phone}
+        accessibilityLabel={t("safety.callEmergency", { phone })}
+        onPress={() => startCall(phone)}
+      />
+      {name && contactPhone ? (
+        <Button
+          isLarge
+          className="max-w-full grow"
+          variant="tonal"
+          icon="call"
+          label={name}
+          accessibilityLabel={`${t("common:actions.call", { name })}, ${contactPhone}`}
+          onPress={() => startCall(contactPhone)}
+        />
+      ) : null}
+    </View>
+  );
+}
+
 export function SafetyCardScreen({ route }: ScreenProps<"SafetyCard">): ReactElement {
   const { t } = useTranslation(["meals", "medications", "paperwork"]);
   const navigation = useAppNavigation();
-  const { user, facility } = useSession();
-  const startCall = usePhoneCall();
+  const { user } = useSession();
   const { childId } = route.params;
   const profileQuery = useSafetyProfile(childId);
-  const phone = EMERGENCY_NUMBERS[facility.region];
-
-  const emergencyButton = isStaff(user) && (
-    <Button
-      isLarge
-      variant="danger"
-      icon="call"
-      label={t("safety.callEmergency", { phone })}
-      onPress={() => startCall(phone)}
-    />
-  );
   return (
-    <Screen title={t("safety.title")} footer={emergencyButton}>
+    <Screen title={t("safety.title")} footer={isStaff(user) && <EmergencyCallBar childId={childId} />}>
       <ScrollContent onRefresh={profileQuery.refetch}>
         <QueryContent query={profileQuery}>
           {(profile) => (

@@ -116,12 +116,14 @@ describe("departure", () => {
   it("resets the selected time after it is recorded", async () => {
     await launchSignedInApp(server, (await createPresentChild(server)).educator);
     await openChild();
+    await pressButton("Record at another time");
     await fillField("Time", "09:00");
 
     await pressButton("Departure");
     await pressButton("Sophie Tremblay");
 
-    await waitFor(() => expect(screen.getByLabelText("Time")).toHaveDisplayValue("10:00"));
+    await pressButton("Record at another time");
+    expect(screen.getByLabelText("Time")).toHaveDisplayValue("10:00");
   });
 
   it("records a manager's override", async () => {

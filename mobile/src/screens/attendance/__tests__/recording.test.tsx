@@ -156,6 +156,7 @@ it("cancels an arrival with its marked duplicate", async () => {
 it("shows the educator's time in her override request", async () => {
   await launchSignedInApp(server, (await createPresentChild(server)).educator);
   await openChild();
+  await pressButton("Record at another time");
   await fillField("Time", "08:45");
   await pressButton("Departure");
   await pressButton("Someone else");

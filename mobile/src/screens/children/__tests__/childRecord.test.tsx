@@ -3,6 +3,7 @@ import { generateEmail } from "@nidelle/dev/testing/defaultRecords";
 import { createChild, createGroup } from "@nidelle/dev/testing/fixtures";
 import { screen } from "@testing-library/react-native";
 import { launchManagerApp } from "../../../../jest/device";
+import { openChild, openChildTab } from "../../../../jest/home";
 import {
   fillField,
   openTab,
@@ -15,15 +16,10 @@ import { setUpTestServer } from "../../../../jest/server";
 
 const server = setUpTestServer();
 
-async function openChildRecord() {
-  await openTab("Children");
-  await pressButton("Léa Tremblay");
-}
-
 it("schedules a group change for a future date", async () => {
   const { managerClient } = await launchManagerApp(server);
   await createGroup(managerClient, { name: "Lucioles" });
-  await openChildRecord();
+  await openChildTab("File");
 
   await pressButton("Edit the record");
   await pressElement("radio", "Lucioles");
@@ -37,14 +33,14 @@ it("shows a pickup restriction beside the child's name", async () => {
   const fixture = await launchManagerApp(server);
   await createPickupRestriction(fixture, "Paul Girard");
 
-  await openChildRecord();
+  await openChild();
 
   expect(await screen.findByText("Never release to Paul Girard")).toBeOnTheScreen();
 });
 
 it("invites a second guardian", async () => {
   await launchManagerApp(server);
-  await openChildRecord();
+  await openChildTab("Family");
 
   await pressButton("Add a parent");
   await fillField("Full name", "Marc Roy");
@@ -60,6 +56,7 @@ it("links a sibling to an existing guardian from a name suggestion", async () =>
   const sibling = await createChild(managerClient, { groupId: group.id, firstName: "Émile" });
   await openTab("Children");
   await pressButton("Émile Tremblay");
+  await pressElement("tab", "Family");
   await pressButton("Add a parent");
 
   await fillField("Full name", "sop");
@@ -73,7 +70,7 @@ it("links a sibling to an existing guardian from a name suggestion", async () =>
 
 it("adds an authorized pickup", async () => {
   await launchManagerApp(server);
-  await openChildRecord();
+  await openChildTab("Family");
 
   await pressButton("Add a person");
   await fillField("Full name", "Hélène Côté");
@@ -87,7 +84,7 @@ it("adds an authorized pickup", async () => {
 
 it("requires a decision about access when a guardian is restricted", async () => {
   await launchManagerApp(server);
-  await openChildRecord();
+  await openChildTab("Family");
 
   await pressButton("Add a restriction");
   await fillField("Full name", "sophie tremblay");
@@ -98,7 +95,7 @@ it("requires a decision about access when a guardian is restricted", async () =>
 
 it("ends a restricted guardian's access on request", async () => {
   const { guardianClient, child } = await launchManagerApp(server);
-  await openChildRecord();
+  await openChildTab("Family");
 
   await pressButton("Add a restriction");
   await pressElement("radio", "Sophie Tremblay");

@@ -1,7 +1,7 @@
 import { isStaff } from "@nidelle/contracts";
 import { useState, type ReactElement } from "react";
 import { useTranslation } from "react-i18next";
-import { Pressable, View } from "react-native";
+import { Pressable, useWindowDimensions, View } from "react-native";
 import { useSafetyProfile } from "../../../api/meals";
 import { useSession } from "../../../auth/useSession";
 import { AppText } from "../../../components/AppText";
@@ -21,18 +21,21 @@ import { NoteSheet } from "./NoteSheet";
 import type { PageChild } from "./useChildPage";
 import { useFamilyThread } from "./useFamilyThread";
 
+const MAX_SINGLE_ROW_FONT_SCALE = 1.15;
+
 interface ActionTileProps extends Action {
   icon: IconName;
   isDisabled?: boolean;
 }
 
 function ActionTile({ icon, label, isDisabled = false, onPress }: ActionTileProps): ReactElement {
+  const widthClass = useWindowDimensions().fontScale > MAX_SINGLE_ROW_FONT_SCALE ? "basis-2/5" : "basis-1/5";
   return (
     <Pressable
       role="button"
       disabled={isDisabled}
       onPress={() => onPress()}
-      className={`min-h-14 min-w-[22%] grow items-center justify-center gap-0.5 rounded-control bg-primary-tint px-1 py-2 active:opacity-70 ${isDisabled ? "opacity-50" : "opacity-100"}`}
+      className={`min-h-14 ${widthClass} grow items-center justify-center gap-0.5 rounded-control bg-primary-tint py-2 active:opacity-70 ${isDisabled ? "opacity-50" : "opacity-100"}`}
     >
       <Icon name={icon} color="primary" size={20} />
       <AppText variant="label" color="primary">

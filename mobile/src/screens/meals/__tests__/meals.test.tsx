@@ -17,7 +17,7 @@ import {
 } from "@nidelle/dev/testing/mealFixtures";
 import { screen, waitFor } from "@testing-library/react-native";
 import { launchSignedInApp, restartApp } from "../../../../jest/device";
-import { findChildTile, openChild, openTask } from "../../../../jest/home";
+import { findChildTile, openTask, openChildTab } from "../../../../jest/home";
 import { fillField, openMenuEntry, pressButton, pressElement, setSwitch } from "../../../../jest/interactions";
 import { waitForPersistedTexts } from "../../../../jest/queryCache";
 import { setUpTestServer } from "../../../../jest/server";
@@ -188,8 +188,7 @@ describe("safety card", () => {
   ])("lets a guardian add %s", async (_name, enterAllergen) => {
     const { guardian, educatorClient, child } = await createEnrolledChild(server);
     await launchSignedInApp(server, guardian);
-    await openChild();
-    await pressButton("Allergies and diets");
+    await openChildTab("Health");
 
     await pressButton("Add an allergy");
     await enterAllergen();

@@ -18,7 +18,8 @@ import {
 } from "@nidelle/dev/testing/medicationFixtures";
 import { fireEvent, screen, waitFor } from "@testing-library/react-native";
 import { createDevice, launchSignedInApp, restartApp } from "../../../../jest/device";
-import { fillField, openMenuEntry, openTab, pressButton, pressElement, setSwitch } from "../../../../jest/interactions";
+import { openChildTab } from "../../../../jest/home";
+import { fillField, openMenuEntry, pressButton, pressElement, setSwitch } from "../../../../jest/interactions";
 import { waitForPersistedTexts } from "../../../../jest/queryCache";
 import { setUpTestServer } from "../../../../jest/server";
 import { signPreviewedDocument } from "../../../../jest/signatures";
@@ -32,8 +33,8 @@ async function openMedicationRecord(user) {
 }
 
 async function openSafetyCard() {
-  await openTab("Attendance");
-  await pressButton(/Safety card, Léa/);
+  await openChildTab("Health");
+  await pressButton("Safety card");
 }
 
 /** Returns an array that always holds the instant of each reminder that is scheduled on `device`. */

@@ -8,6 +8,7 @@ import {
 } from "@nidelle/dev/testing/paperworkFixtures";
 import { act, screen, waitFor } from "@testing-library/react-native";
 import { launchSignedInApp, restartApp } from "../../../../jest/device";
+import { openChildTab } from "../../../../jest/home";
 import {
   fillField,
   openMenuEntry,
@@ -279,8 +280,7 @@ describe("registration forms", () => {
     await acceptRegistration(fixture.managerClient, await createSignedRegistration(fixture, { healthNeeds: "Asthma" }));
     await launchSignedInApp(server, fixture.educator);
 
-    await openMenuEntry("Children’s records");
-    await pressButton("Léa Tremblay");
+    await openChildTab("Health");
 
     expect(await screen.findByText("Asthma")).toBeOnTheScreen();
   });
@@ -291,8 +291,7 @@ describe("registration forms", () => {
     await waitForPersistedTexts(await launchSignedInApp(server, fixture.educator), [emergencyInstructions]);
     await server.setReachable(false);
 
-    await openTab("Attendance");
-    await pressButton("Léa Tremblay");
+    await openChildTab("Health");
     await pressButton("Safety card");
 
     expect(await screen.findByText(emergencyInstructions)).toBeOnTheScreen();

@@ -69,6 +69,7 @@ it("prepares a manager's archive for the child's guardian by default", async () 
   await launchSignedInApp(server, manager);
   await openTab("Children");
   await pressButton(/Léa Tremblay/);
+  await pressElement("tab", "File");
   await pressButton(/Family archive/);
 
   await pressButton("Prepare the archive");
@@ -140,6 +141,7 @@ it("offers a manager no edit of an erased child's record", async () => {
   await pressElement("radio", /^Former/);
 
   await pressButton(/Léa Tremblay/);
+  await pressElement("tab", "File");
 
   await screen.findByRole("button", { name: /Family archive/ });
   expect(screen.queryByRole("button", { name: /^(Edit|Add)/ })).not.toBeOnTheScreen();
