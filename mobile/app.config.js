@@ -63,6 +63,7 @@ module.exports = function buildAppConfig({ projectRoot }) {
     experiments: { baseUrl: "/app" },
     plugins: [
       "expo-font",
+      "expo-background-task",
       "@react-native-community/datetimepicker",
       "expo-image-picker",
       ["expo-media-library", { granularPermissions: [] }],

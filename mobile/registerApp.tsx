@@ -8,6 +8,7 @@ import { useFonts } from "expo-font";
 import * as SplashScreen from "expo-splash-screen";
 import type { ReactElement } from "react";
 import { App, type AppProps } from "./App";
+import { pollNotifications } from "./src/notifications/backgroundPolling";
 
 /** Registers the root component. The splash screen stays until the fonts and the first screen are ready. */
 export function registerApp(props: AppProps): void {
@@ -21,6 +22,7 @@ export function registerApp(props: AppProps): void {
     return areFontsLoaded || fontError ? <App {...props} onReady={SplashScreen.hide} /> : null;
   }
 
+  props.adapters.backgroundTask?.defineTask(() => pollNotifications(props));
   void SplashScreen.preventAutoHideAsync();
   registerRootComponent(Root);
 }

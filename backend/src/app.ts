@@ -25,7 +25,7 @@ export function buildApp(context: SystemContext): Express {
 
   // Any origin is allowed, because the credential is a bearer token and never a cookie.
   app.use(cors({ maxAge: CORS_PREFLIGHT_MAX_AGE_SECONDS }), disableCaching);
-  app.use("/auth", createIpAddressRateLimit());
+  app.use(["/auth", "/unsubscribe"], createIpAddressRateLimit());
   app.use(express.json({ limit: MAX_JSON_BODY_BYTES }));
   app.use(publicRouter);
   app.use(authenticateRequest, createSessionRateLimit(settings.rateLimitPerMinute));

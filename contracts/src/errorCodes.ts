@@ -1,6 +1,7 @@
 import { z } from "zod";
 import { ABSENCE_ERROR_CODES } from "./absences";
 import { ACCOUNT_ERROR_CODES } from "./accounts";
+import { ANNOUNCEMENT_ERROR_CODES } from "./announcements";
 import { ATTENDANCE_ERROR_CODES } from "./attendance";
 import { CERTIFICATION_ERROR_CODES } from "./certifications";
 import { CHILD_ERROR_CODES } from "./children";
@@ -24,6 +25,7 @@ import { REPORT_ERROR_CODES } from "./reports";
 export const ERROR_CODES = [
   ...ABSENCE_ERROR_CODES,
   ...ACCOUNT_ERROR_CODES,
+  ...ANNOUNCEMENT_ERROR_CODES,
   ...ATTENDANCE_ERROR_CODES,
   ...CERTIFICATION_ERROR_CODES,
   ...CHILD_ERROR_CODES,

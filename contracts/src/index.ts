@@ -1,5 +1,6 @@
 export * from "./absences";
 export * from "./accounts";
+export * from "./announcements";
 export * from "./attendance";
 export * from "./certifications";
 export * from "./children";

@@ -2,6 +2,7 @@
 export type ResourceName =
   | "absences"
   | "aiStatus"
+  | "announcements"
   | "archives"
   | "attendance"
   | "attendanceSheets"

@@ -13,6 +13,7 @@ import { seedMedia } from "./seedMedia";
 import { seedAbsences } from "./seedAbsences";
 import { seedMessages } from "./seedMessages";
 import { seedEmails } from "./seedEmails";
+import { seedAnnouncements } from "./seedAnnouncements";
 import { seedDocuments } from "./seedDocuments";
 import { seedDevelopment } from "./seedDevelopment";
 import { seedMedications } from "./seedMedications";
@@ -33,6 +34,7 @@ export async function seedRegion(context: SystemContext): Promise<void> {
     await seedMedia(demo);
     await seedMessages(demo);
     await seedEmails(demo);
+    await seedAnnouncements(demo);
     await seedDocuments(demo);
     await seedDevelopment(demo);
     await seedMedications(demo);

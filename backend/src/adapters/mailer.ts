@@ -1,8 +1,18 @@
+export interface EmailAttachment {
+  filename: string;
+  contentType: string;
+  content: Buffer;
+}
+
 export interface OutgoingEmail {
   to: string;
   subject: string;
   text: string;
+  html: string;
   replyTo?: string;
+  attachments?: EmailAttachment[];
+  /** Receives the one-click POST of RFC 8058. */
+  unsubscribeUrl?: string;
 }
 
 /** The mail server permanently refused the recipient's address. */

@@ -53,12 +53,17 @@ function classifyError(error: unknown): unknown {
     : error;
 }
 
+function buildUnsubscribeHeaders(unsubscribeUrl: string): Record<string, string> {
+  return { "List-Unsubscribe": `<${unsubscribeUrl}>`, "List-Unsubscribe-Post": "List-Unsubscribe=One-Click" };
+}
+
 export function createSmtpMailer(smtpUrl: string, from: string): Mailer {
   const transport = createTransport(addDefaultOptions(smtpUrl));
   return {
-    async sendEmail(email) {
+    async sendEmail({ unsubscribeUrl, ...email }) {
+      const headers = unsubscribeUrl ? buildUnsubscribeHeaders(unsubscribeUrl) : {};
       try {
-        await transport.sendMail({ ...email, from });
+        await transport.sendMail({ ...email, from, headers });
       } catch (error) {
         throw classifyError(error);
       }

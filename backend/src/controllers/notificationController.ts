@@ -1,4 +1,5 @@
 import type { notificationEndpoints } from "@nidelle/contracts";
+import * as emailPreferenceService from "../services/notifications/emailPreferenceService";
 import * as inboxService from "../services/notifications/inboxService";
 import * as missingChildService from "../services/notifications/missingChildService";
 import * as reminderService from "../services/notifications/reminderService";
@@ -10,6 +11,14 @@ export const notificationController: Controllers<typeof notificationEndpoints> =
   markNotificationRead: (context, { params }) => inboxService.markNotificationRead(context, params.id),
   getPreferences: (context) => inboxService.getPreferences(context),
   updatePreferences: (context, { body }) => inboxService.updatePreferences(context, body),
+  getEmailPreferences: (context) => emailPreferenceService.getPreferences(context),
+  updateEmailPreferences: (context, { body }) => emailPreferenceService.updatePreferences(context, body),
+  async getUnsubscribePage(context, { query }, { response }) {
+    response.send(await emailPreferenceService.getUnsubscribePage(context, query));
+  },
+  async unsubscribeUser(context, { query }, { response }) {
+    response.send(await emailPreferenceService.unsubscribeUser(context, query));
+  },
   listReminders: (context, { query }) => reminderService.listReminders(context, query),
   createReminder: (context, { body }) => reminderService.createReminder(context, body),
   getReminder: (context, { params }) => reminderService.getReminder(context, params.id),

@@ -1,4 +1,5 @@
 import { accountJobs } from "./accountJobs";
+import { announcementJobs } from "./announcementJobs";
 import { isMonitoredJob } from "./jobAttempt";
 import type { JobDefinition } from "./jobDefinition";
 import { notificationJobs } from "./notificationJobs";
@@ -15,6 +16,7 @@ export const jobDefinitions: JobDefinition[] = [
   ...notificationJobs,
   ...mediaJobs,
   ...emailJobs,
+  ...announcementJobs,
   ...medicationJobs,
   ...certificationJobs,
   ...documentJobs,

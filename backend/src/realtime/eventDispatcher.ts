@@ -1,6 +1,7 @@
 import * as realtimeRepository from "../repositories/operations/realtimeRepository";
 import type { RealtimeEvent } from "../services/operations/realtimeService";
 import type { SystemContext } from "../services/serviceContext";
+import { isSameUuid } from "../utils/uuids";
 import type { ConnectionRegistry } from "./connectionRegistry";
 import { sendFrame } from "./frames";
 import { loadRecordFrame } from "./recordFrames";
@@ -30,7 +31,13 @@ export class EventDispatcher {
   }
 
   private async deliverEvent(event: RealtimeEvent): Promise<void> {
-    const connections = this.registry.listFacilityConnections(event.facilityId);
+    const { facilityId, audience } = event;
+    // An announcement has an event for each recipient. One whose user has no connection needs no query.
+    const connections = this.registry
+      .listFacilityConnections(facilityId)
+      .filter(
+        ({ session }) => audience.kind !== "users" || audience.userIds.some((id) => isSameUuid(id, session.user.id)),
+      );
     if (connections.length === 0) {
       return;
     }

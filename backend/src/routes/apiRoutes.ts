@@ -1,6 +1,7 @@
 import * as contracts from "@nidelle/contracts";
 import { absenceController } from "../controllers/absenceController";
 import { accountController } from "../controllers/accountController";
+import { announcementController } from "../controllers/announcementController";
 import { attendanceController } from "../controllers/attendanceController";
 import { certificationController } from "../controllers/certificationController";
 import { childController } from "../controllers/childController";
@@ -28,6 +29,7 @@ import { buildRoutes, createRouter } from "./mountEndpoint";
 const routes = [
   ...buildRoutes(contracts.absenceEndpoints, absenceController),
   ...buildRoutes(contracts.accountEndpoints, accountController),
+  ...buildRoutes(contracts.announcementEndpoints, announcementController),
   ...buildRoutes(contracts.attendanceEndpoints, attendanceController),
   ...buildRoutes(contracts.certificationEndpoints, certificationController),
   ...buildRoutes(contracts.childEndpoints, childController),

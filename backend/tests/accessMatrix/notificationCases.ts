@@ -4,7 +4,7 @@ import {
   listNotifications,
   runMissingChildJob,
 } from "@nidelle/dev/testing/notificationFixtures";
-import { ANY_SESSION, CHILD_LIST, CHILD_RECORD, STAFF_CHILD_RECORD } from "./outcomes";
+import { ANY_SESSION, CHILD_LIST, CHILD_RECORD, PUBLIC, STAFF_CHILD_RECORD } from "./outcomes";
 
 const GUARDIAN_LIST = { ...CHILD_LIST, manager: "filtered", educator: "filtered" };
 const GUARDIAN_RECORD = { ...CHILD_RECORD, manager: 404, educator: 404 };
@@ -25,6 +25,13 @@ async function buildReminderRequest({ guardianClient }) {
   return { params: { id: (await createReminder(guardianClient)).id } };
 }
 
+async function buildUnsubscribeRequest({ guardian }, server) {
+  const [{ token }] = await server.queryRows("SELECT unsubscribe_token AS token FROM users WHERE id = $1", [
+    guardian.id,
+  ]);
+  return { query: { token, list: "unread" } };
+}
+
 export const accessCases = [
   {
     route: "GET /notifications",
@@ -39,6 +46,10 @@ export const accessCases = [
   { route: "POST /notifications/read-all", expected: ANY_SESSION },
   { route: "GET /notification-preferences", expected: ANY_SESSION },
   { route: "PATCH /notification-preferences", expected: ANY_SESSION, buildRequest: () => ({ body: { media: false } }) },
+  { route: "GET /email-preferences", expected: ANY_SESSION },
+  { route: "PATCH /email-preferences", expected: ANY_SESSION, buildRequest: () => ({ body: { messages: false } }) },
+  { route: "GET /unsubscribe", expected: PUBLIC, buildRequest: buildUnsubscribeRequest },
+  { route: "POST /unsubscribe", expected: PUBLIC, buildRequest: buildUnsubscribeRequest },
   {
     route: "GET /reminders",
     expected: GUARDIAN_LIST,

@@ -99,7 +99,11 @@ describe("delivery over SMTP", () => {
     await runDeliveryAttempt();
 
     expect(smtpServer.receivedEmails).toMatchObject([
-      { subject: "Fête d’été", text: expect.stringContaining(body), html: false },
+      {
+        subject: "Fête d’été",
+        text: expect.stringContaining(body),
+        html: expect.stringContaining("&lt;b&gt;Œufs de Pâques&lt;/b&gt;"),
+      },
     ]);
   });
 
@@ -300,5 +304,23 @@ describe("recipients", () => {
       .send(buildEmailInput({ recipientIds: [guardian.id], ...input }));
 
     expectError(response, 422, "VALIDATION_FAILED");
+  });
+});
+
+describe("a group's audience", () => {
+  it.each([
+    ["managerClient", "2027-04-09", true],
+    ["educatorClient", "2027-04-09", true],
+    ["managerClient", "2027-04-10", false],
+  ])("for %s, has a family that starts on %s: %s", async (clientName, startDate, isIncluded) => {
+    const fixture = await createEnrolledChild(server);
+    const { managerClient, group } = fixture;
+    const child = await createChild(managerClient, { groupId: group.id, firstName: "Noah", startDate });
+    const { session } = await createUserClient(server, managerClient, { role: "guardian" });
+    await createGuardianship(managerClient, { childId: child.id, userId: session.user.id });
+
+    const { items } = (await fixture[clientName].get("/email-recipients")).body;
+
+    expect(items.some(({ id, groupIds }) => id === session.user.id && groupIds.includes(group.id))).toBe(isIncluded);
   });
 });

@@ -26,7 +26,9 @@ async function runJobAt(time, date = TEST_DATE) {
 }
 
 async function listUrgentTitles(client) {
-  return (await listNotifications(client)).filter(({ isUrgent }) => isUrgent).map(({ title }) => title);
+  return (await listNotifications(client))
+    .filter(({ category, isUrgent }) => isUrgent && category !== "announcements")
+    .map(({ title }) => title);
 }
 
 function updateFacility({ managerClient }, settings) {

@@ -34,7 +34,7 @@ it("retains the fields that an update omits", async () => {
 
   const response = await managerClient.patch(`/reminders/${reminder.id}`).send({ text: "Order hats" });
 
-  expect(response.body).toEqual({ ...reminder, text: "Order hats" });
+  expect(response.body).toEqual({ ...reminder, text: "Order hats", version: 2 });
 });
 
 it("deletes a reminder", async () => {

@@ -1,3 +1,4 @@
+import { createAnnouncement } from "@nidelle/dev/testing/announcementFixtures";
 import { generateEmail } from "@nidelle/dev/testing/defaultRecords";
 import {
   createChild,
@@ -52,6 +53,16 @@ async function countInvitationQueries(guardianCount) {
   return countQueries(() => getSuccessBody(managerClient.post("/pending-invitations/send")));
 }
 
+async function countAnnouncementQueries(familyCount) {
+  const { managerClient } = await createFacility(server);
+  await importRoster(managerClient, buildFullRosterCsv(familyCount));
+  return countQueries(async () => {
+    const { id } = await createAnnouncement(managerClient, { isUrgent: true });
+    await managerClient.post(`/announcements/${id}/remind`).expect(200);
+    await managerClient.delete(`/announcements/${id}`).expect(204);
+  });
+}
+
 async function countGroupChangeQueries(childCount) {
   const { managerClient, group } = await createEnrolledChild(server);
   const nextGroup = await createGroup(managerClient, { name: "Hiboux" });
@@ -80,6 +91,7 @@ async function countArchiveQueries(dayCount) {
 it.each([
   ["a roster import", countImportQueries],
   ["the pending invitations", countInvitationQueries],
+  ["an announcement, its reminder and its deletion", countAnnouncementQueries],
   ["a group change", countGroupChangeQueries],
   ["an archive", countArchiveQueries],
 ])("runs as many queries for 5 records as for 1 in %s", async (_description, countOperationQueries) => {

@@ -12,6 +12,7 @@ const UNKNOWN_VERSION = 1000;
 /** Each one sets a single state or preference, so it cannot overwrite another user's edit. */
 const UNVERSIONED_ROUTES = [
   "PATCH /missing-child-alerts/:id",
+  "PATCH /email-preferences",
   "PATCH /notification-preferences",
   "PATCH /override-requests/:id",
   "PUT /dose-signature",

@@ -1,16 +1,22 @@
 import { z } from "zod";
 import { createTextSchema, instantSchema } from "../common";
 import { ROLES } from "../facility/users";
+import { attachmentIdsSchema, mediaSchema } from "../media/media";
 
 const MAX_EMAIL_RECIPIENT_COUNT = 1000;
+/** The total for one email. Many mail servers refuse a larger one. */
+export const MAX_EMAIL_ATTACHMENT_MEGABYTES = 10;
+
+/** A header is one line, so each run of line breaks or other white space becomes one space. */
+export const emailSubjectSchema = createTextSchema(200)
+  .min(1)
+  .overwrite((subject) => subject.replace(/\s+/g, " "));
 
 export const sendEmailSchema = z.strictObject({
   recipientIds: z.array(z.uuid().toLowerCase()).min(1).max(MAX_EMAIL_RECIPIENT_COUNT),
-  /** A header is one line, so each run of line breaks or other white space becomes one space. */
-  subject: createTextSchema(200)
-    .min(1)
-    .overwrite((subject) => subject.replace(/\s+/g, " ")),
+  subject: emailSubjectSchema,
   body: createTextSchema(10_000).min(1),
+  attachmentIds: attachmentIdsSchema.optional(),
 });
 export type SendEmailInput = z.infer<typeof sendEmailSchema>;
 
@@ -19,7 +25,7 @@ export const emailRecipientSchema = z.object({
   id: z.uuid(),
   name: z.string(),
   role: z.enum(ROLES),
-  /** Today's assignments of a staff member, or the groups of a guardian's children in the caller's scope. */
+  /** Today's assignments of a staff member, or the groups in scope whose audience includes a guardian. */
   groupIds: z.array(z.uuid()),
   childFirstNames: z.array(z.string()),
 });
@@ -49,6 +55,7 @@ export type SentEmailSummary = z.infer<typeof sentEmailSummarySchema>;
 
 export const sentEmailSchema = sentEmailSummarySchema.extend({
   body: z.string(),
+  attachments: z.array(mediaSchema),
   deliveries: z.array(emailDeliverySchema),
 });
 export type SentEmail = z.infer<typeof sentEmailSchema>;

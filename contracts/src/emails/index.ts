@@ -1,4 +1,8 @@
 export * from "./emails";
 export * from "./endpoints";
 
-export const EMAIL_ERROR_CODES = ["EMAIL_RECIPIENT_UNAVAILABLE"] as const;
+export const EMAIL_ERROR_CODES = [
+  "EMAIL_ATTACHMENTS_TOO_LARGE",
+  "EMAIL_PHOTO_CONSENT_MISSING",
+  "EMAIL_RECIPIENT_UNAVAILABLE",
+] as const;

@@ -1,7 +1,15 @@
 import { z } from "zod";
 import { createTextSchema, instantSchema } from "../common";
 
-export const MEDIA_PURPOSES = ["gallery", "message", "observation", "document", "medication"] as const;
+export const MEDIA_PURPOSES = [
+  "gallery",
+  "message",
+  "observation",
+  "document",
+  "medication",
+  "announcement",
+  "email",
+] as const;
 export type MediaPurpose = (typeof MEDIA_PURPOSES)[number];
 /** The purposes whose items belong to another record, and have that record's access. */
 export type AttachmentPurpose = Exclude<MediaPurpose, "gallery">;
@@ -16,6 +24,8 @@ export const MAX_MEDIA_BYTES: Record<MediaKind, number> = {
 };
 export const MAX_VIDEO_DURATION_SECONDS = 180;
 export const MAX_TAGGED_CHILD_COUNT = 200;
+/** For one announcement or email. */
+export const MAX_ATTACHMENT_COUNT = 10;
 
 export const MEDIA_KINDS_BY_PURPOSE: Record<MediaPurpose, readonly MediaKind[]> = {
   gallery: ["photo", "video"],
@@ -23,6 +33,8 @@ export const MEDIA_KINDS_BY_PURPOSE: Record<MediaPurpose, readonly MediaKind[]> 
   observation: ["photo", "video"],
   document: ["photo", "document"],
   medication: ["photo", "document"],
+  announcement: ["photo", "document"],
+  email: ["photo", "document"],
 };
 
 export const mediaSchema = z.object({
@@ -63,6 +75,7 @@ export const INCOMPLETE_TAGS_ISSUE = {
 };
 
 export const taggedChildIdsSchema = z.array(z.uuid().toLowerCase()).max(MAX_TAGGED_CHILD_COUNT);
+export const attachmentIdsSchema = z.array(z.uuid().toLowerCase()).max(MAX_ATTACHMENT_COUNT);
 export const captionSchema = createTextSchema(300);
 
 /** The text fields of the multipart body. A field that occurs once is parsed as a string, not as an array. */

@@ -1,6 +1,7 @@
 import { createPageSchema, idParamsSchema } from "../common";
 import type { Endpoint } from "../endpoint";
 import { ROLES, STAFF_ROLES } from "../facility/users";
+import { emailPreferencesSchema, unsubscribeQuerySchema, updateEmailPreferencesSchema } from "./emailPreferences";
 import { missingChildAlertSchema, updateMissingChildAlertSchema } from "./missingChildAlerts";
 import {
   appNotificationSchema,
@@ -46,6 +47,37 @@ export const notificationEndpoints = {
     roles: ROLES,
     body: updateNotificationPreferencesSchema,
     response: notificationPreferencesSchema,
+    resource: "notifications",
+  },
+  getEmailPreferences: {
+    method: "GET",
+    path: "/email-preferences",
+    roles: ROLES,
+    response: emailPreferencesSchema,
+    resource: "notifications",
+  },
+  updateEmailPreferences: {
+    method: "PATCH",
+    path: "/email-preferences",
+    roles: ROLES,
+    body: updateEmailPreferencesSchema,
+    response: emailPreferencesSchema,
+    resource: "notifications",
+  },
+  getUnsubscribePage: {
+    method: "GET",
+    path: "/unsubscribe",
+    roles: "public",
+    query: unsubscribeQuerySchema,
+    downloadType: "text/html",
+    resource: "notifications",
+  },
+  unsubscribeUser: {
+    method: "POST",
+    path: "/unsubscribe",
+    roles: "public",
+    query: unsubscribeQuerySchema,
+    downloadType: "text/html",
     resource: "notifications",
   },
   listReminders: {

@@ -1,4 +1,5 @@
 import { z } from "zod";
+import { pinnedAnnouncementSchema } from "../announcements/announcements";
 import { missingChildAlertSchema } from "./missingChildAlerts";
 import { reminderSchema } from "./reminders";
 
@@ -17,6 +18,8 @@ export type UnreachedRecipient = z.infer<typeof unreachedRecipientSchema>;
 
 export const notificationHomeSectionSchema = z.object({
   unreadCount: z.int(),
+  /** Urgent first, then newest first. */
+  pinnedAnnouncements: z.array(pinnedAnnouncementSchema),
   /** The open reminders nearest to the current time, in due order. The device schedules the future ones. */
   reminders: z.array(reminderSchema),
   isReminderPushEnabled: z.boolean(),

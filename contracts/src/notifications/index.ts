@@ -1,3 +1,4 @@
+export * from "./emailPreferences";
 export * from "./endpoints";
 export * from "./home";
 export * from "./missingChildAlerts";

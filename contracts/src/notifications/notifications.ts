@@ -7,6 +7,7 @@ export const NOTIFICATION_CATEGORIES = [
   "attendance",
   "absences",
   "messages",
+  "announcements",
   "logbook",
   "media",
   "documents",
@@ -37,8 +38,8 @@ export type AppNotification = z.infer<typeof appNotificationSchema>;
 export const notificationQuerySchema = pageQuerySchema.extend({ unreadOnly: z.stringbool().default(false) });
 export type NotificationQuery = z.infer<typeof notificationQuerySchema>;
 
-/** The query of the link in an urgent email. */
-export const notificationLinkSchema = z.object({ id: z.uuid(), userId: z.uuid(), region: z.enum(REGIONS) });
+/** The query of the link in an email. Without `id`, the link opens the inbox. */
+export const notificationLinkSchema = z.object({ id: z.uuid().optional(), userId: z.uuid(), region: z.enum(REGIONS) });
 export type NotificationLink = z.infer<typeof notificationLinkSchema>;
 
 export const notificationPreferencesSchema = z.record(z.enum(NOTIFICATION_CATEGORIES), z.boolean());

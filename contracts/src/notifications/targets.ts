@@ -13,6 +13,7 @@ export const notificationTargetSchema = z.discriminatedUnion("screen", [
   z.object({ screen: z.literal("AbsenceForm"), params: z.object({ childId: id }) }),
   z.object({ screen: z.literal("AccidentReport"), params: z.object({ reportId: id }) }),
   z.object({ screen: z.literal("Agreement"), params: z.object({ agreementId: id }) }),
+  z.object({ screen: z.literal("Announcement"), params: z.object({ announcementId: id }) }),
   z.object({ screen: z.literal("AttendanceSheetList"), params: z.object({ from: date, to: date }) }),
   z.object({ screen: z.literal("AuditLog"), params: z.object({ actorId: id }) }),
   z.object({ screen: z.literal("AuthorizationRecord"), params: z.object({ authorizationId: id }) }),

@@ -68,6 +68,7 @@ export const AUDIT_ACTIONS_BY_CATEGORY = {
   other: [
     ...defineActions("absence", ["requested", "entered", "updated", "approved", "declined", "cancelled"]),
     ...defineActions("agreement", ["created", "updated", "archived"]),
+    ...defineActions("announcement", ["created", "updated", "reminded", "deleted"]),
     ...defineActions("attendance", ["recorded"]),
     ...defineActions("authorization", ["created", "updated", "archived"]),
     ...defineActions("certification", ["created", "updated", "deleted"]),

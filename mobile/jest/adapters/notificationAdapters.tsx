@@ -1,5 +1,8 @@
 import { createFakePushGateway } from "@nidelle/dev/client/fakePushGateway";
 
 export function createNotificationAdapters() {
-  return { pushGateway: createFakePushGateway() };
+  return {
+    pushGateway: createFakePushGateway(),
+    backgroundTask: { registerTask: jest.fn(), unregisterTask: jest.fn() },
+  };
 }

@@ -54,6 +54,8 @@ export interface ScheduledReminder extends Pick<Reminder, "id" | "dueAt">, Notif
 export interface PushGateway extends PushControls {
   /** Starts delivery to this device. With no vendor to issue one, `token` is the id of the signed-in user. */
   register(token: string, connection: PushConnection): Unsubscribe;
+  /** Displays the results of a background poll. It needs no registration. */
+  displayNotifications(notifications: AppNotification[], channelNames: PushConnection["channelNames"]): Promise<void>;
   schedule(reminder: ScheduledReminder): Promise<void>;
   /** Reports every notification, including those whose alert the user turned off. */
   onReceive(handler: (notification: AppNotification) => void): Unsubscribe;
@@ -62,6 +64,16 @@ export interface PushGateway extends PushControls {
   clearDevice(): Promise<void>;
 }
 
+/** A task that the system runs periodically while the app is in the background. */
+export interface BackgroundTask {
+  /** Call it when the bundle loads: the system can run the task without mounting any component. */
+  defineTask(runTask: () => Promise<void>): void;
+  registerTask(): Promise<void>;
+  unregisterTask(): Promise<void>;
+}
+
 export interface NotificationAdapters {
   pushGateway: PushGateway;
+  /** Defined only on a phone. */
+  backgroundTask?: BackgroundTask;
 }

@@ -1,4 +1,5 @@
 import { useEffect } from "react";
+import { stopPolling } from "../notifications/backgroundPolling";
 import { useRuntime } from "../runtime/useRuntime";
 
 /** Removes a user's reminders, notifications and cached files when that user's session ends, for any reason. */
@@ -7,6 +8,7 @@ export function useDeviceCleanup(): void {
 
   useEffect(() => {
     function clearUserData(): void {
+      void stopPolling(adapters);
       void adapters.pushGateway.clearDevice();
       void adapters.deleteCachedFiles?.();
     }

@@ -1,5 +1,6 @@
 import { absences } from "./absences";
 import { accounts } from "./accounts";
+import { announcements } from "./announcements";
 import { attendance } from "./attendance";
 import { certifications } from "./certifications";
 import { children } from "./children";
@@ -27,6 +28,7 @@ export const namespaces = {
   common,
   navigation,
   accounts,
+  announcements,
   attendance,
   children,
   faces,

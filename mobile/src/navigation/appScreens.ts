@@ -2,6 +2,7 @@ import type { ComponentType } from "react";
 import type { ScreenName, ScreenProps } from "../routing/screenParams";
 import * as absenceScreens from "../screens/absences/screens";
 import * as accountScreens from "../screens/accounts/screens";
+import * as announcementScreens from "../screens/announcements/screens";
 import * as attendanceScreens from "../screens/attendance/screens";
 import * as certificationScreens from "../screens/certifications/screens";
 import * as childScreens from "../screens/children/screens";
@@ -28,6 +29,7 @@ import * as reportScreens from "../screens/reports/screens";
 export const appScreens: { [Name in ScreenName]: ComponentType<ScreenProps<Name>> } = {
   ...absenceScreens,
   ...accountScreens,
+  ...announcementScreens,
   ...attendanceScreens,
   ...certificationScreens,
   ...childScreens,

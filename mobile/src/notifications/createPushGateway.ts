@@ -17,20 +17,23 @@ export function createPushGateway(notifier: SystemNotifier): PushGateway {
     return runSerially(operation).catch((error: unknown) => console.warn("SystemNotifier operation failed", error));
   }
 
-  function receiveNotification({ token, channelNames }: Registration, notification: AppNotification): void {
-    const { id, pushText, target, isUrgent } = notification;
-    receiveHandlers.forEach((handler) => handler(notification));
-    if (pushText) {
-      const channelId = isUrgent ? "urgent" : "general";
-      void enqueueOperation(() =>
-        notifier.displayMessage({
-          ...pushText,
-          id,
-          channel: { id: channelId, name: channelNames[channelId] },
-          payload: { token, notificationId: id, target },
-        }),
-      );
-    }
+  async function displayNotifications(
+    notifications: AppNotification[],
+    channelNames: Registration["channelNames"],
+  ): Promise<void> {
+    await enqueueOperation(async () => {
+      for (const { id, userId, pushText, target, isUrgent } of notifications) {
+        const channelId = isUrgent ? "urgent" : "general";
+        if (pushText) {
+          await notifier.displayMessage({
+            ...pushText,
+            id,
+            channel: { id: channelId, name: channelNames[channelId] },
+            payload: { token: userId, notificationId: id, target },
+          });
+        }
+      }
+    });
   }
 
   return {
@@ -38,12 +41,14 @@ export function createPushGateway(notifier: SystemNotifier): PushGateway {
     requestPermission: notifier.requestPermission,
     openSettings: notifier.openSettings,
     onPress: notifier.onPress,
+    displayNotifications,
 
     register(token, { socket, channelNames }) {
       registration = { token, channelNames };
       return socket.addFrameListener((frame) => {
         if (frame.type === "notification.new" && registration?.token === token) {
-          receiveNotification(registration, frame.payload);
+          receiveHandlers.forEach((handler) => handler(frame.payload));
+          void displayNotifications([frame.payload], registration.channelNames);
         }
       });
     },

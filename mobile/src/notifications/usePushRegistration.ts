@@ -7,13 +7,15 @@ import { useSession } from "../auth/useSession";
 import { useToast } from "../components/Toast";
 import { useSocketClient } from "../realtime/useSocket";
 import { useAdapters } from "../runtime/useRuntime";
+import { recordReceivedIds, startPolling } from "./backgroundPolling";
 import { usePendingNotification } from "./PendingNotificationProvider";
 import { usePushPermission } from "./usePushPermission";
 
-/** Registers the session with the PushGateway, and refetches the inbox when a notification arrives. */
+/** Registers the session with the PushGateway and for polling, and refetches the inbox when a notification arrives. */
 export function usePushRegistration(): void {
   const { t } = useTranslation("notifications");
-  const { pushGateway } = useAdapters();
+  const adapters = useAdapters();
+  const { pushGateway } = adapters;
   const userId = useSession().user.id;
   const socket = useSocketClient();
   const queryClient = useQueryClient();
@@ -22,6 +24,7 @@ export function usePushRegistration(): void {
   const { setPendingNotification } = usePendingNotification();
 
   const handleNotification = useEffectEvent(({ id, title, target, isUrgent }: AppNotification) => {
+    void recordReceivedIds(adapters, [id]);
     void invalidateResource(queryClient, "notifications");
     if (isUrgent && permission !== "granted") {
       const onPress = (): void => setPendingNotification({ userId, notificationId: id, target });
@@ -34,4 +37,5 @@ export function usePushRegistration(): void {
     [pushGateway, userId, socket, t],
   );
   useEffect(() => pushGateway.onReceive((notification) => handleNotification(notification)), [pushGateway]);
+  useEffect(() => void startPolling(adapters, userId), [adapters, userId]);
 }

@@ -75,7 +75,10 @@ export const DESTINATIONS = {
     section: "main",
     icon: "megaphone",
     tone: "messages",
-    pages: [{ screen: "EmailList", roles: STAFF_ROLES, getLabel: ({ t }) => t("emails:list.title") }],
+    pages: [
+      { screen: "AnnouncementList", roles: ROLES, getLabel: ({ t }) => t("announcements:list.title") },
+      { screen: "EmailList", roles: STAFF_ROLES, getLabel: ({ t }) => t("emails:list.title") },
+    ],
   },
   LogbookTab: {
     section: "daily",

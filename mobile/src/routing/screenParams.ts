@@ -105,6 +105,11 @@ export type AppParamList = {
   DocumentRecord: { documentId: string };
   Signature: { documentId: string; version: string };
 
+  // announcements
+  Announcement: { announcementId: string };
+  AnnouncementForm: { announcementId: string } | undefined;
+  AnnouncementList: undefined;
+
   // emails
   EmailCompose: undefined;
   EmailList: undefined;

@@ -17,20 +17,3 @@ export const GENERIC_NOTIFICATION_TEXTS: Record<Language, Record<"normal" | "urg
     urgent: { title: "Important notice", body: "Open Nidelle as soon as you can to read it." },
   },
 };
-
-interface UrgentEmailValues extends NotificationText {
-  name: string;
-  facilityName: string;
-  link: string;
-}
-
-export const URGENT_EMAILS: Record<Language, (values: UrgentEmailValues) => { subject: string; text: string }> = {
-  fr: ({ name, facilityName, title, body, link }) => ({
-    subject: `${title} – ${facilityName}`,
-    text: [`Bonjour ${name},`, title, body, "Ouvrir dans Nidelle :", link, facilityName].join("\n\n"),
-  }),
-  en: ({ name, facilityName, title, body, link }) => ({
-    subject: `${title} – ${facilityName}`,
-    text: [`Hello ${name},`, title, body, "Open in Nidelle:", link, facilityName].join("\n\n"),
-  }),
-};

@@ -11,6 +11,7 @@ interface ArchiveTexts {
 const SHARED_DIRECTORIES = {
   gallery: "photos",
   message: "messages",
+  email: "messages",
   observation: "observations",
   document: "documents",
   portrait: "portraits",
@@ -18,12 +19,17 @@ const SHARED_DIRECTORIES = {
 
 export const ARCHIVE_TEXTS: Record<Language, ArchiveTexts> = {
   fr: {
-    directories: { ...SHARED_DIRECTORIES, medication: "medicaments", logbook: "journal" },
+    directories: { ...SHARED_DIRECTORIES, medication: "medicaments", logbook: "journal", announcement: "annonces" },
     logbookTitle: "Journal de bord",
     headers: { time: "Heure", section: "Rubrique", details: "Détails" },
   },
   en: {
-    directories: { ...SHARED_DIRECTORIES, medication: "medications", logbook: "logbook" },
+    directories: {
+      ...SHARED_DIRECTORIES,
+      medication: "medications",
+      logbook: "logbook",
+      announcement: "announcements",
+    },
     logbookTitle: "Logbook",
     headers: { time: "Time", section: "Section", details: "Details" },
   },

@@ -2,6 +2,7 @@ import type { EmailRecipient, Page, PageQuery, User } from "@nidelle/contracts";
 import sql, { type Sql } from "sql-template-tag";
 import type { DatabaseClient } from "../../db/databaseClient";
 import { queryPage } from "../../db/pagination";
+import { buildAssignedGroupIds, selectGroupGuardians } from "../announcements/audienceRepository";
 import {
   buildEnrolledCondition,
   selectAccessibleChildIds,
@@ -18,9 +19,17 @@ function buildFutureEnrollmentCondition(today: string): Sql {
     SELECT FROM enrollments WHERE child_id = children.id AND start_date > ${today}))`;
 }
 
-/** Selects the other staff members, and the guardians of the children in scope who have not left. */
+/**
+ * Selects the other staff members, the guardians of the children in scope who have not left, and the audience of the
+ * actor's groups. An educator has no access to a child who starts later, so that child is not named.
+ */
 function selectRecipients(scope: AccessScope): Sql {
   const { actor, today } = scope;
+  const isChildAccessible = sql`children.id IN (${selectAccessibleChildIds(scope)})`;
+  const isGroupInScope =
+    actor.role === "manager"
+      ? sql`true`
+      : sql`audience.group_id = ANY(${buildAssignedGroupIds(sql`${actor.id}`, today)})`;
   return sql`
     SELECT users.id, users.name, users.role, '{}'::text[] AS child_first_names,
       ARRAY(SELECT DISTINCT group_id FROM (${selectActiveAssignments(today)}) AS assignments
@@ -28,15 +37,18 @@ function selectRecipients(scope: AccessScope): Sql {
     FROM users
     WHERE facility_id = ${actor.facilityId} AND role <> 'guardian' AND ${CAN_RECEIVE_EMAIL} AND id <> ${actor.id}
     UNION ALL
-    SELECT users.id, users.name, users.role, array_agg(children.first_name ORDER BY children.first_name),
-      array_remove(array_agg(DISTINCT enrollments.group_id), NULL)
+    SELECT users.id, users.name, users.role,
+      coalesce(array_agg(DISTINCT children.first_name) FILTER (WHERE ${isChildAccessible}), '{}'),
+      array_remove(array_agg(DISTINCT audience.group_id), NULL)
     FROM users
     JOIN guardianships ON guardianships.user_id = users.id
     JOIN children ON children.id = guardianships.child_id
     LEFT JOIN enrollments ON enrollments.child_id = children.id AND ${buildEnrolledCondition(sql`${today}::date`)}
+    LEFT JOIN (${selectGroupGuardians(today)}) AS audience
+      ON audience.user_id = users.id AND audience.child_id = children.id AND ${isGroupInScope}
     WHERE users.facility_id = ${actor.facilityId} AND users.role = 'guardian' AND ${CAN_RECEIVE_EMAIL}
       AND (enrollments.child_id IS NOT NULL OR ${buildFutureEnrollmentCondition(today)})
-      AND children.id IN (${selectAccessibleChildIds(scope)})
+      AND (${isChildAccessible} OR audience.group_id IS NOT NULL)
     GROUP BY users.id`;
 }
 

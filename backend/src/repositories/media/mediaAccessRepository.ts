@@ -1,8 +1,10 @@
 import type { Media, MediaPurpose } from "@nidelle/contracts";
 import sql, { type Sql } from "sql-template-tag";
 import type { DatabaseClient } from "../../db/databaseClient";
+import { buildAnnouncementMediaCondition } from "../announcements/audienceRepository";
 import { selectAccessibleChildIds, type AccessScope } from "../children/accessRepository";
 import { buildDocumentMediaCondition } from "../documents/documentMediaAccess";
+import { buildEmailMediaCondition } from "../emails/emailMediaAccess";
 import { buildGalleryMediaCondition } from "./galleryMediaAccess";
 import { buildMedicationMediaCondition } from "../medications/medicationMediaAccess";
 import { buildMessageMediaCondition } from "../messages/messageMediaAccess";
@@ -22,6 +24,8 @@ const CONDITION_BUILDERS: Record<MediaPurpose, (scope: AccessScope) => Sql> = {
   observation: buildObservationMediaCondition,
   document: buildDocumentMediaCondition,
   medication: buildMedicationMediaCondition,
+  announcement: buildAnnouncementMediaCondition,
+  email: buildEmailMediaCondition,
 };
 
 /** True when every tagged child outside the selection `ownChildIds` has photo consent on `date`. */

@@ -1,6 +1,7 @@
 import type { NotificationHomeSection } from "@nidelle/contracts";
 import sql from "sql-template-tag";
 import type { DatabaseClient } from "../../db/databaseClient";
+import { selectPinnedAnnouncements } from "../announcements/announcementRepository";
 import type { AccessScope } from "../children/accessRepository";
 import { buildInboxCondition } from "./inboxRepository";
 import { selectCurrentAlerts } from "./missingChildRepository";
@@ -16,6 +17,7 @@ export function getHomeSummary(
   return db.queryRow(sql`
     SELECT
       (SELECT count(*) FROM notifications WHERE ${buildInboxCondition(scope)} AND read_at IS NULL) AS unread_count,
+      to_json(ARRAY(${selectPinnedAnnouncements(scope)})) AS pinned_announcements,
       push_enabled AND NOT EXISTS (
         SELECT FROM notification_preferences WHERE user_id = users.id AND category = 'reminders' AND NOT is_enabled
       ) AS is_reminder_push_enabled,

@@ -3,6 +3,9 @@ import type { DatabaseClient } from "../../db/databaseClient";
 
 const USER_OWNED_TABLES = [
   "account_codes",
+  "announcement_recipients",
+  "email_preferences",
+  "email_schedules",
   "face_photos",
   "gallery_read_markers",
   "idempotency_keys",

@@ -45,8 +45,11 @@ function selectArchiveMemberships({ owner, guardian }: ArchiveScopes): Sql {
 
 /** Selects, for each purpose, the ids of the media items that belong to the child. It applies no access rule. */
 export function selectChildMediaIds(childId: string): Record<MediaPurpose, Sql> {
+  const taggedMediaIds = sql`SELECT media_id FROM media_children WHERE child_id = ${childId}`;
   return {
-    gallery: sql`SELECT media_id FROM media_children WHERE child_id = ${childId}`,
+    gallery: taggedMediaIds,
+    announcement: taggedMediaIds,
+    email: taggedMediaIds,
     message: sql`
       SELECT attachment_id FROM messages JOIN conversations ON conversations.id = messages.conversation_id
       WHERE conversations.child_id = ${childId}`,

@@ -74,7 +74,8 @@ export function listErasedMediaIds(db: DatabaseClient, childId: string): Promise
     db,
     sql`
       SELECT media_id FROM media_children JOIN media ON media.id = media_id
-      WHERE child_id = ${childId} AND (is_unattached OR purpose IN ('gallery', 'message', 'observation'))
+      WHERE child_id = ${childId}
+        AND (is_unattached OR purpose IN ('gallery', 'message', 'observation', 'announcement', 'email'))
       UNION ${message} UNION ${observation} UNION ${medication}`,
   );
 }

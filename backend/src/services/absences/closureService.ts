@@ -18,6 +18,7 @@ import * as closureRepository from "../../repositories/absences/closureRepositor
 import { recordAuditEvent } from "../privacy/auditService";
 import { publishResourceChange } from "../operations/realtimeService";
 import type { ServiceContext } from "../serviceContext";
+import { announceAddedClosures, announceEditedClosure, announceRemovedClosure } from "./closureAnnouncementService";
 
 const SUGGESTION_DAY_COUNT = 365;
 const HOLIDAY_CALENDARS: Record<Region, { country: string; state?: string }> = {
@@ -69,9 +70,15 @@ export async function listHolidaySuggestions({
   return { items, nextCursor: null };
 }
 
-export async function createClosure(context: ServiceContext, input: CreateClosureInput): Promise<Closure> {
+async function storeClosure(context: ServiceContext, input: CreateClosureInput): Promise<Closure> {
   const closure = await closureRepository.insertClosure(context.db, context.facility.id, input);
   await recordClosureChange(context, "closure.created", closure);
+  return closure;
+}
+
+export async function createClosure(context: ServiceContext, input: CreateClosureInput): Promise<Closure> {
+  const closure = await storeClosure(context, input);
+  await announceAddedClosures(context, [closure]);
   return closure;
 }
 
@@ -81,8 +88,9 @@ export async function createClosureBatch(
 ): Promise<Page<Closure>> {
   const items: Closure[] = [];
   for (const input of closures) {
-    items.push(await createClosure(context, input));
+    items.push(await storeClosure(context, input));
   }
+  await announceAddedClosures(context, items);
   return { items, nextCursor: null };
 }
 
@@ -97,6 +105,7 @@ export async function updateClosure(
   datePeriodSchema.parse({ from: editedClosure.from, to: editedClosure.to });
   const closure = await closureRepository.updateClosure(context.db, editedClosure);
   await recordClosureChange(context, "closure.updated", closure);
+  await announceEditedClosure(context, closure, storedClosure);
   return closure;
 }
 
@@ -104,4 +113,5 @@ export async function deleteClosure(context: ServiceContext, closureId: string):
   const closure = await lockClosure(context, closureId);
   await closureRepository.deleteClosure(context.db, closureId);
   await recordClosureChange(context, "closure.deleted", closure);
+  await announceRemovedClosure(context, closure);
 }

@@ -1,6 +1,7 @@
 import type { User } from "@nidelle/contracts";
 import { DateTime } from "luxon";
 import { DomainError } from "../../domainError";
+import { renderEmail } from "../../emails/renderEmail";
 import { ACCOUNT_EMAILS } from "../../locales/accounts/accountEmails";
 import * as accountRepository from "../../repositories/accounts/accountRepository";
 import type { AccountCode, CodePurpose } from "../../repositories/accounts/accountRepository";
@@ -38,7 +39,8 @@ async function sendCodeLink(context: SystemContext, user: User, purpose: CodePur
   const link = buildAppLink(context.settings.publicUrl, linkPath, { code, region: facility.region });
   const buildContent = ACCOUNT_EMAILS[user.language][purpose];
   const content = buildContent({ name: user.name, facilityName: facility.name, link });
-  await context.mailer.sendEmail({ to: user.email, ...content });
+  const email = renderEmail({ ...content, language: user.language, facilityName: facility.name });
+  await context.mailer.sendEmail({ to: user.email, ...email });
 }
 
 /** Runs in a job. The code is generated here, so that its plaintext is never stored, not even in the job queue. */

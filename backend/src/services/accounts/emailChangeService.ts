@@ -1,6 +1,7 @@
 import type { ChangeEmailInput, ConfirmedEmail, ConfirmEmailInput, User } from "@nidelle/contracts";
 import { z } from "zod";
 import { DomainError } from "../../domainError";
+import { renderEmail } from "../../emails/renderEmail";
 import { EMAIL_CHANGE_NOTICES } from "../../locales/accounts/emailChangeNotices";
 import * as accountRepository from "../../repositories/accounts/accountRepository";
 import * as facilityRepository from "../../repositories/facility/facilityRepository";
@@ -65,7 +66,8 @@ export async function sendNotice(context: SystemContext, payload: unknown): Prom
   const { name, language, facilityId } = await userRepository.getUser(context.db, userId);
   const facility = await facilityRepository.getFacility(context.db, facilityId);
   const content = EMAIL_CHANGE_NOTICES[language][stage]({ name, facilityName: facility.name, newEmail });
-  await context.mailer.sendEmail({ to: previousEmail, ...content });
+  const email = renderEmail({ ...content, language, facilityName: facility.name });
+  await context.mailer.sendEmail({ to: previousEmail, ...email });
 }
 
 /**

@@ -55,7 +55,7 @@ export async function sendDocumentNotification(
   context: ServiceContext,
   event: DocumentEvent,
   document: LockedDocument,
-  delivery: Pick<NotificationRequest, "recipients" | "collapseKey" | "isUrgent">,
+  delivery: Pick<NotificationRequest, "recipients" | "collapseKey" | "isUrgent" | "emailTopic">,
 ): Promise<void> {
   await sendNotification(context, {
     ...delivery,

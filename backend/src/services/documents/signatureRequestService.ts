@@ -47,6 +47,7 @@ function notifySigners(
     recipients,
     collapseKey: getSignatureRequestKey(document.id),
     isUrgent: context.signingRulesByKind[document.kind]?.isRequestUrgent,
+    emailTopic: "signatures",
   });
 }
 

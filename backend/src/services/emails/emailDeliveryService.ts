@@ -1,7 +1,10 @@
+import { buffer } from "node:stream/consumers";
 import type { EmailDeliveryStatus } from "@nidelle/contracts";
 import { z } from "zod";
-import { RecipientRejectedError } from "../../adapters/mailer";
+import { RecipientRejectedError, type EmailAttachment } from "../../adapters/mailer";
+import { renderEmail } from "../../emails/renderEmail";
 import { STAFF_EMAIL_SIGNATURES } from "../../locales/emails/staffEmails";
+import * as emailAttachmentRepository from "../../repositories/emails/emailAttachmentRepository";
 import * as emailRecipientRepository from "../../repositories/emails/emailRecipientRepository";
 import * as emailRepository from "../../repositories/emails/emailRepository";
 import type { PendingDelivery } from "../../repositories/emails/emailRepository";
@@ -25,6 +28,21 @@ async function recordAttempt(context: ServiceContext, deliveryId: string, status
   await publishUserResourceChange(context, context.actor.id, "emails");
 }
 
+/** Omits a photo whose consent was withdrawn while the delivery was pending. */
+async function readAttachments(
+  { db, fileStorage, today }: ServiceContext,
+  deliveryId: string,
+): Promise<EmailAttachment[]> {
+  const attachments = await emailAttachmentRepository.listDeliverableAttachments(db, deliveryId, today);
+  return Promise.all(
+    attachments.map(async ({ fileName, contentType, storageKey }) => ({
+      filename: fileName,
+      contentType,
+      content: await buffer(await fileStorage.readFile(storageKey)),
+    })),
+  );
+}
+
 /** Resolves to "failed" when a retry cannot succeed, and rejects on a transient error. */
 async function attemptDelivery(context: ServiceContext, delivery: PendingDelivery): Promise<"sent" | "failed"> {
   const { db, mailer, actor: sender, facility } = context;
@@ -38,13 +56,15 @@ async function attemptDelivery(context: ServiceContext, delivery: PendingDeliver
     senderName: sender.name,
     facilityName: facility.name,
   });
+  const content = renderEmail({
+    language: recipient.language,
+    facilityName: facility.name,
+    subject: delivery.subject,
+    blocks: [{ paragraph: delivery.body }, { note: `-- \n${signature}` }],
+  });
+  const attachments = await readAttachments(context, delivery.id);
   try {
-    await mailer.sendEmail({
-      to: recipient.email,
-      replyTo: sender.email,
-      subject: delivery.subject,
-      text: `${delivery.body}\n\n-- \n${signature}`,
-    });
+    await mailer.sendEmail({ ...content, to: recipient.email, replyTo: sender.email, attachments });
     return "sent";
   } catch (error) {
     if (error instanceof RecipientRejectedError) {

@@ -3,6 +3,7 @@ import { buffer } from "node:stream/consumers";
 import type { AttachmentPurpose, Media } from "@nidelle/contracts";
 import type { ByteRange } from "../../adapters/fileStorage";
 import { assertFound, DomainError } from "../../domainError";
+import { assertMediaTagged } from "../../policies/mediaPolicy";
 import * as mediaAccessRepository from "../../repositories/media/mediaAccessRepository";
 import * as mediaRepository from "../../repositories/media/mediaRepository";
 import { waitForPendingFile } from "../documents/pendingFileService";
@@ -62,6 +63,20 @@ export async function attachUpload(
     throw new DomainError("MEDIA_ALREADY_ATTACHED", `Media id=${mediaId} belongs to another record`);
   }
   throw new DomainError("NOT_FOUND", `Media id=${mediaId} is not an upload of this user with purpose=${purpose}`);
+}
+
+/** Like attachUpload, for a record that several families read: each photo must have its tags. */
+export async function attachTaggedUploads(
+  context: ServiceContext,
+  purpose: AttachmentPurpose,
+  mediaIds: string[],
+): Promise<Media[]> {
+  const attachments: Media[] = [];
+  for (const mediaId of mediaIds) {
+    attachments.push(await attachUpload(context, purpose, mediaId));
+    await assertMediaTagged(context, mediaId);
+  }
+  return attachments;
 }
 
 /** Deletes the rows, and their files after commit. The caller checks access and removes its references first. */

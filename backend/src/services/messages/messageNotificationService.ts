@@ -30,6 +30,7 @@ export async function notifyMembers(
     recipients,
     childId: conversation.childId ?? undefined,
     category: "messages",
+    emailTopic: "messages",
     buildText: (locale) => buildNewMessageText(locale, actor.name),
     target: { screen: "Conversation", params: { conversationId: conversation.id } },
     collapseKey: buildCollapseKey(conversation.id),

@@ -2,6 +2,7 @@ import { randomUUID } from "node:crypto";
 import {
   createFormatters,
   getLocale,
+  MINUTE_MS,
   ROLES,
   STAFF_ROLES,
   type AppNotification,
@@ -9,6 +10,7 @@ import {
   type NotificationTarget,
   type NotificationText,
   type Role,
+  type UnreadEmailTopic,
 } from "@nidelle/contracts";
 import { DateTime } from "luxon";
 import type { ConditionalWrite } from "../../db/guardedStatement";
@@ -22,14 +24,21 @@ import type {
   Recipient,
   UserFilter,
 } from "../../repositories/notifications/notificationRepository";
+import * as unreadEmailRepository from "../../repositories/notifications/unreadEmailRepository";
 import * as urgentEmailRepository from "../../repositories/notifications/urgentEmailRepository";
-import { publishEvents, publishUserResourceChange, type Delivery } from "../operations/realtimeService";
+import {
+  buildUserResourceDelivery,
+  publishEvents,
+  publishUserResourceChange,
+  type Delivery,
+} from "../operations/realtimeService";
 import type { FacilityContext, SystemContext } from "../serviceContext";
 
 export const SEND_URGENT_EMAIL_JOB = "sendUrgentEmail";
 
 const MAX_TITLE_LENGTH = 200;
 const MAX_BODY_LENGTH = 500;
+const UNREAD_EMAIL_DELAY_MS = 10 * MINUTE_MS;
 const RETENTION_PERIOD = { days: 180 };
 
 const ROLES_BY_RECIPIENT_GROUP = {
@@ -57,6 +66,10 @@ export interface NotificationRequest {
   collapseKey?: string;
   /** Ignores the recipient's preferences, and also sends an email. */
   isUrgent?: boolean;
+  /** A notification that is not urgent is emailed if it stays unread, and the recipient has left this topic on. */
+  emailTopic?: UnreadEmailTopic;
+  /** A job that emails the notification immediately, urgent or not. It replaces SEND_URGENT_EMAIL_JOB. */
+  emailJobName?: string;
   /** Lock screens and emails get a generic text. Always true for the `health` category. */
   isSensitive?: boolean;
 }
@@ -111,7 +124,7 @@ function buildDelivery({ id, userId }: NotificationReference): Delivery {
 /** Returns a notification as parts of a guarded statement. The caller has checked the access of `recipients`. */
 export function buildNotificationWrites(
   context: FacilityContext,
-  content: Omit<NotificationContent, "isUrgent" | "deduplicationKey">,
+  content: Omit<NotificationContent, "isUrgent" | "emailTopic" | "emailJobName" | "deduplicationKey">,
   recipients: Recipient[],
 ): { writes: ConditionalWrite[]; deliveries: Delivery[] } {
   if (recipients.length === 0) {
@@ -139,14 +152,21 @@ export async function sendNotification(context: FacilityContext, request: Notifi
   const values = buildNewNotifications(context, request, recipients);
   const notifications = await notificationRepository.insertNotifications(context.db, values);
   const notificationIds = notifications.map((notification) => notification.id);
+  if (request.emailTopic && !request.isUrgent) {
+    const dueAt = new Date(values.createdAt.getTime() + UNREAD_EMAIL_DELAY_MS);
+    await unreadEmailRepository.scheduleEmails(context.db, notificationIds, request.emailTopic, dueAt);
+  }
   if (request.collapseKey) {
     await notificationRepository.removeCollapsedNotifications(context.db, { ...values, rows: notifications });
   }
   await publishEvents(context, notifications.map(buildDelivery));
   if (request.isUrgent) {
     await urgentEmailRepository.setDeliveryDeadlines(context.db, notificationIds);
+  }
+  if (request.isUrgent || request.emailJobName) {
+    const jobName = request.emailJobName ?? SEND_URGENT_EMAIL_JOB;
     const payloads = notificationIds.map((notificationId) => ({ notificationId }));
-    await enqueueJobs(context.db, SEND_URGENT_EMAIL_JOB, payloads, { facilityId: context.facility.id });
+    await enqueueJobs(context.db, jobName, payloads, { facilityId: context.facility.id });
   }
 }
 
@@ -167,9 +187,8 @@ export async function endNotifications(
     outcome === "handled"
       ? await notificationRepository.markNotificationsRead(db, collapseKey, filter, clock.getCurrentTime())
       : await notificationRepository.deleteNotifications(db, collapseKey, filter);
-  for (const userId of new Set(endedRows.map((row) => row.userId))) {
-    await publishInboxChange(context, userId);
-  }
+  const deliveries = endedRows.map(({ userId }) => buildUserResourceDelivery(userId, "notifications"));
+  await publishEvents(context, deliveries);
 }
 
 /** Returns the text that may appear outside the app: on a lock screen or in an email. */

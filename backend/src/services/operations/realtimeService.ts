@@ -55,17 +55,20 @@ export async function publishResourceChange(context: FacilityContext, change: Re
   await publishResourceChanges(context, [change]);
 }
 
+export function buildUserResourceDelivery(userId: string, resource: ResourceName): Delivery {
+  return {
+    audience: { kind: "users", userIds: [userId] },
+    content: { type: "resource.changed", payload: { resource } },
+  };
+}
+
 /** Like publishResourceChange, for the clients of one user. */
 export async function publishUserResourceChange(
   context: FacilityContext,
   userId: string,
   resource: ResourceName,
 ): Promise<void> {
-  await publishEvent(
-    context,
-    { kind: "users", userIds: [userId] },
-    { type: "resource.changed", payload: { resource } },
-  );
+  await publishEvents(context, [buildUserResourceDelivery(userId, resource)]);
 }
 
 /** Makes the users' clients refetch every query, after a change to their access. */

@@ -15,7 +15,7 @@ export const en: typeof fr = {
   },
   recipients: {
     label: "Recipients",
-    hint: "Only people who have been invited to Nidelle are listed.",
+    hint: "Only people who have been invited to Nidelle are listed. A group includes the families who start within 30 days.",
     everyone: "Everyone",
     allStaff: "Whole team",
     allFamilies: "All families",
@@ -39,6 +39,10 @@ export const en: typeof fr = {
   },
   auditActions: { "email.sent": "Email sent", "email.retried": "Email sent again", "email.deleted": "Email deleted" },
   errors: {
+    EMAIL_ATTACHMENTS_TOO_LARGE:
+      "The attachments are over {{maxMegabytes}} MB. Remove some, or publish an announcement.",
+    EMAIL_PHOTO_CONSENT_MISSING:
+      "{{fileName}} shows a child without photo consent. Remove that photo, or write only to their family.",
     EMAIL_RECIPIENT_UNAVAILABLE: "You can no longer write to one of these people. Choose the recipients again.",
   },
 };

@@ -13,7 +13,7 @@ export const fr = {
   },
   recipients: {
     label: "Destinataires",
-    hint: "Seules les personnes déjà invitées sur Nidelle sont proposées.",
+    hint: "Seules les personnes déjà invitées sur Nidelle sont proposées. Un groupe comprend les familles qui commencent d’ici 30 jours.",
     everyone: "Tout le monde",
     allStaff: "Toute l’équipe",
     allFamilies: "Toutes les familles",
@@ -41,6 +41,10 @@ export const fr = {
     "email.deleted": "Courriel supprimé",
   },
   errors: {
+    EMAIL_ATTACHMENTS_TOO_LARGE:
+      "Les pièces jointes dépassent {{maxMegabytes}} Mo. Retirez-en, ou publiez une annonce.",
+    EMAIL_PHOTO_CONSENT_MISSING:
+      "{{fileName}} montre un enfant sans autorisation photo. Retirez cette photo, ou écrivez seulement à sa famille.",
     EMAIL_RECIPIENT_UNAVAILABLE: "Vous ne pouvez plus écrire à l’une de ces personnes. Refaites votre sélection.",
   },
 };

@@ -15,6 +15,7 @@ export const en: typeof fr = {
     emptyStaffMessage: "Share a moment of the day with the families.",
     emptyFamilyMessage: "The photos and videos that the team shares with you will appear here.",
   },
+  attachments: { label: "Attachments", confirm: "Attach" },
   picker: {
     title: "Attach a file",
     sources: {

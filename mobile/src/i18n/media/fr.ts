@@ -13,6 +13,7 @@ export const fr = {
     emptyStaffMessage: "Partagez un moment de la journée avec les familles.",
     emptyFamilyMessage: "Les photos et les vidéos que l’équipe partage avec vous s’afficheront ici.",
   },
+  attachments: { label: "Pièces jointes", confirm: "Joindre" },
   picker: {
     title: "Joindre un fichier",
     sources: {

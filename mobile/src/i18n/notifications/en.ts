@@ -31,10 +31,23 @@ export const en: typeof fr = {
     urgentHint: "Important notices can’t be turned off. You also get them by email.",
     categories: "Alert me about",
   },
+  emailPreferences: {
+    title: "Email me",
+    hint: "What you haven’t read after 10 minutes is grouped: at most one email every half hour, never between 9 p.m. and 7 a.m., and with no health details.",
+    topics: {
+      messages: "Unread messages",
+      doses: "Unread medication notices",
+      signatures: "Documents to sign",
+      announcements: "Every announcement",
+      dailySummary: "End-of-day summary",
+    },
+  },
+  link: { title: "Have the Nidelle app?", continueInBrowser: "Continue in the browser" },
   categories: {
     attendance: "Arrivals and departures",
     absences: "Absences and vacations",
     messages: "New messages",
+    announcements: "New announcements",
     logbook: "Logbook entries",
     media: "Photos and videos",
     documents: "Documents and signatures",

@@ -29,10 +29,23 @@ export const fr = {
     urgentHint: "Les avis importants ne peuvent pas être désactivés. Vous les recevez aussi par courriel.",
     categories: "M’alerter pour",
   },
+  emailPreferences: {
+    title: "Recevoir par courriel",
+    hint: "Ce que vous n’avez pas lu après 10 minutes est regroupé : au plus un envoi par demi-heure, jamais entre 21 h et 7 h, et sans détail de santé.",
+    topics: {
+      messages: "Messages non lus",
+      doses: "Avis de médicaments non lus",
+      signatures: "Documents à signer",
+      announcements: "Chaque annonce",
+      dailySummary: "Résumé de la journée",
+    },
+  },
+  link: { title: "Vous avez l’application Nidelle ?", continueInBrowser: "Continuer dans le navigateur" },
   categories: {
     attendance: "Arrivées et départs",
     absences: "Absences et vacances",
     messages: "Nouveaux messages",
+    announcements: "Nouvelles annonces",
     logbook: "Journal de bord",
     media: "Photos et vidéos",
     documents: "Documents et signatures",

@@ -9,6 +9,7 @@ export const notifications: Translations<typeof fr> = {
     preferences: {
       urgentHint: "Les avis importants ne peuvent pas être désactivés. Vous les recevez aussi par e-mail.",
     },
+    emailPreferences: { title: "Recevoir par e-mail" },
     categories: { logbook: "Cahier de transmissions", absences: "Absences et congés" },
     unreached: {
       task: "Des e-mails urgents ne partent pas",

@@ -8,6 +8,7 @@ import { Button, IconButton } from "../../components/Button";
 import { Card } from "../../components/Card";
 import { ConfirmDialog } from "../../components/ConfirmDialog";
 import { ListRow } from "../../components/ListRow";
+import { AttachmentList } from "../../components/media/AttachmentList";
 import { ErrorNotice, Notice } from "../../components/Notice";
 import { QueryList } from "../../components/QueryList";
 import { Screen } from "../../components/layout/Screen";
@@ -34,6 +35,7 @@ function EmailHeader({ email }: { email: SentEmail }): ReactElement {
           {email.body}
         </AppText>
       </Card>
+      <AttachmentList attachments={email.attachments} />
       {email.status === "retrying" && <Notice tone="warning" message={t("sent.retryingNotice")} />}
       {email.status === "failed" && (
         <>

@@ -1,6 +1,7 @@
 import type { Home } from "@nidelle/contracts";
 import { TASK_URGENCIES, type HomeTask } from "../../components/home/homeTask";
 import { useAbsenceTasks } from "../absences/useAbsenceTasks";
+import { useAnnouncementTasks } from "../announcements/useAnnouncementTasks";
 import { useAttendanceTasks } from "../attendance/useAttendanceTasks";
 import { useCertificationTasks } from "../certifications/useCertificationTasks";
 import { useChildTasks } from "../children/useChildTasks";
@@ -24,6 +25,7 @@ export function useHomeTasks(home: Home): HomeTask[] {
     ...useMealTasks(home),
     ...useMedicationTasks(home),
     ...useMessageTasks(home),
+    ...useAnnouncementTasks(home),
     ...useChildTasks(home),
     ...usePaperworkTasks(home),
     ...useAbsenceTasks(home),

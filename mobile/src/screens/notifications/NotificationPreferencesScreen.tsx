@@ -19,6 +19,7 @@ import { ScrollContent } from "../../components/layout/ScrollContent";
 import { Section } from "../../components/layout/Section";
 import { useToast } from "../../components/Toast";
 import { usePushPermission } from "../../notifications/usePushPermission";
+import { EmailPreferenceSection } from "./EmailPreferenceSection";
 import { PushPermissionCard } from "./PushPermissionCard";
 
 function CategorySwitch({ category, isEnabled }: { category: NotificationCategory; isEnabled: boolean }): ReactElement {
@@ -70,6 +71,7 @@ export function NotificationPreferencesScreen(): ReactElement {
             </QueryContent>
           </Section>
         )}
+        <EmailPreferenceSection />
       </ScrollContent>
     </Screen>
   );

@@ -13,6 +13,7 @@ const CATEGORY_APPEARANCES: Record<NotificationCategory, BadgeAppearance> = {
   attendance: { icon: "time", tone: "attendance" },
   absences: { icon: "calendar", tone: "attendance" },
   messages: { icon: "chatbubbles", tone: "messages" },
+  announcements: { icon: "megaphone", tone: "messages" },
   logbook: { icon: "book", tone: "logbook" },
   media: { icon: "images", tone: "logbook" },
   documents: { icon: "document-text", tone: "documents" },

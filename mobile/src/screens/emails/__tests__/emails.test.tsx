@@ -8,7 +8,7 @@ import {
 } from "@nidelle/dev/testing/fixtures";
 import { screen } from "@testing-library/react-native";
 import { launchSignedInApp } from "../../../../jest/device";
-import { fillField, openMenuEntry, pressButton, pressElement } from "../../../../jest/interactions";
+import { fillField, openMenuEntry, pressButton, pressElement, waitUntilAbsent } from "../../../../jest/interactions";
 import { setUpTestServer } from "../../../../jest/server";
 
 const SUBJECT = "Friday outing";
@@ -100,4 +100,18 @@ it("deletes an email from the sent list", async () => {
   await pressButton("Delete");
 
   expect(await screen.findByText("No emails sent yet")).toBeOnTheScreen();
+});
+
+it("sends an email with a PDF", async () => {
+  await openComposeForm();
+  await pressElement("checkbox", "Everyone");
+  await pressButton("Attach a file");
+  await pressButton("Choose a PDF");
+  await pressButton("Attach");
+  await waitUntilAbsent("Attach");
+
+  await submitEmail();
+
+  await pressButton(new RegExp(SUBJECT));
+  expect(await screen.findByRole("button", { name: "document.pdf" })).toBeOnTheScreen();
 });

@@ -1,0 +1,10 @@
+export * from "./announcements";
+export * from "./endpoints";
+
+export const ANNOUNCEMENT_ERROR_CODES = [
+  "ANNOUNCEMENT_ALREADY_PUBLISHED",
+  "ANNOUNCEMENT_NOT_EDITABLE",
+  "ANNOUNCEMENT_REMINDER_TOO_SOON",
+  "ANNOUNCEMENT_REMINDER_UNAVAILABLE",
+  "ANNOUNCEMENT_TIME_PASSED",
+] as const;

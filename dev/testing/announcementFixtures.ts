@@ -1,0 +1,24 @@
+import type { Announcement, AnnouncementSummary, CreateAnnouncementInput, Page } from "@nidelle/contracts";
+import { getSuccessBody, type TestClient } from "./fixtures";
+import { getNotificationHomeSection } from "./notificationFixtures";
+
+export const ANNOUNCEMENT_TEXT = { title: "Friday outing", body: "Please pack rain boots." };
+
+export function createAnnouncement(
+  staffClient: TestClient,
+  input: Partial<CreateAnnouncementInput> = {},
+): Promise<Announcement> {
+  return getSuccessBody(staffClient.post("/announcements").send({ ...ANNOUNCEMENT_TEXT, ...input }));
+}
+
+export function getAnnouncement(client: TestClient, announcementId: string): Promise<Announcement> {
+  return getSuccessBody(client.get(`/announcements/${announcementId}`));
+}
+
+export async function listAnnouncements(client: TestClient): Promise<AnnouncementSummary[]> {
+  return (await getSuccessBody<Page<AnnouncementSummary>>(client.get("/announcements"))).items;
+}
+
+export async function listPinnedTitles(client: TestClient): Promise<string[]> {
+  return (await getNotificationHomeSection(client)).pinnedAnnouncements.map(({ title }) => title);
+}

@@ -1,0 +1,3 @@
+export { AnnouncementFormScreen as AnnouncementForm } from "./AnnouncementFormScreen";
+export { AnnouncementListScreen as AnnouncementList } from "./AnnouncementListScreen";
+export { AnnouncementScreen as Announcement } from "./AnnouncementScreen";
