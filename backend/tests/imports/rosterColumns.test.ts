@@ -164,3 +164,51 @@ describe("the pickup column", () => {
     expect(errors).toMatchObject([{ code: "PICKUP_INVALID" }]);
   });
 });
+
+describe("the allergy and diet columns", () => {
+  it.each([
+    [{ Allergies: "Aucune allergie connue" }, []],
+    [{ Allergies: "Pas d’allergie alimentaire à ce jour" }, []],
+    [{ Allergies: "No known food allergies" }, []],
+    [{ Allergies: "N/A" }, []],
+    [{ Allergies: "Pas de kiwi" }, ["Pas de kiwi: severe"]],
+    [{ Allergies: "🥜" }, ["🥜: severe"]],
+    [{ Allergies: "Arachides, lait (légère)" }, ["Arachides: severe", "lait: mild"]],
+    [{ Allergies: "Arachides, lait, légère" }, ["Arachides: severe", "lait: mild"]],
+    [{ Allergies: "Arachides, noix (EpiPen)" }, ["Arachides: anaphylactic", "noix: anaphylactic"]],
+    [{ Allergies: "Kiwi - anaphylaxie", Gravité: "légère" }, ["Kiwi: anaphylactic"]],
+    [{ "Allergie 1": "Kiwi", "Allergie 2": "Noix (cajou, pacane)" }, ["Kiwi: severe", "Noix (cajou, pacane): severe"]],
+    [{ Allergies: '"Arachides; Lait"', Gravité: '"Anaphylaxie; Légère"' }, ["Arachides: anaphylactic", "Lait: mild"]],
+    [{ Allergies: "Kiwi, Lait", Gravité: "lait : légère, kiwi : anaphylaxie" }, ["Kiwi: anaphylactic", "Lait: mild"]],
+    [{ Allergies: "Kiwi, Lait", Gravité: "Légère (lait)" }, ["Kiwi: severe", "Lait: mild"]],
+    [{ Allergies: "Kiwi, Lait", Gravité: "n/a, Légère" }, ["Kiwi: severe", "Lait: mild"]],
+    [{ Allergies: "Kiwi, Lait", Gravité: "Légère" }, ["Kiwi: mild", "Lait: mild"]],
+    [{ Allergies: "Kiwi, Lait", Gravité: "Sévère, EpiPen" }, ["Kiwi: anaphylactic", "Lait: anaphylactic"]],
+    [{ Allergies: "Kiwi, Lait", Gravité: "Légère, Sévère, Légère" }, ["Kiwi: severe", "Lait: severe"]],
+    [
+      { "Allergie 1": "Lait", "Gravité 1": "Légère", "Allergie 2": "Kiwi", "Gravité 2": "" },
+      ["Lait: mild", "Kiwi: severe"],
+    ],
+    [{ Allergies: "Kiwi, lait (légère)", Médicaments: "EpiPen Jr" }, ["Kiwi: anaphylactic", "lait: mild"]],
+    [{ Allergies: "Kiwi", Médicaments: "Pas d’EpiPen" }, ["Kiwi: severe"]],
+    [{ Allergies: "Kiwi", EpiPen: "Oui" }, ["Kiwi: anaphylactic"]],
+    [{ Allergies: "Kiwi", EpiPen: "Non" }, ["Kiwi: severe"]],
+  ])("reads the allergies %j", async (record, expectedAllergies) => {
+    const { rows } = await previewRecords(record);
+
+    expect(rows[0].allergies.map(({ allergen, severity }) => `${allergen}: ${severity}`)).toEqual(expectedAllergies);
+  });
+
+  it.each(["Normal", "Régulier", "Menu standard", "Regular diet", "Mange de tout", "No special diet"])(
+    "reads the diet %s as no restriction",
+    async (text) => {
+      expect((await previewRecords({ Régime: text })).rows[0].dietRestrictions).toEqual([]);
+    },
+  );
+
+  it("retains a regular diet that has an exception", async () => {
+    expect((await previewRecords({ Régime: "Normal, sans porc" })).rows[0].dietRestrictions).toEqual([
+      "Normal, sans porc",
+    ]);
+  });
+});

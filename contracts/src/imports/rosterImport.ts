@@ -108,7 +108,6 @@ const importedChildSchema = childIdentitySchema.extend({
 export type ImportedChild = z.infer<typeof importedChildSchema>;
 
 export const ROSTER_CHANGE_KINDS = ["group", "schedule", "endDate"] as const;
-export type RosterChangeKind = (typeof ROSTER_CHANGE_KINDS)[number];
 
 /** How a row differs from an existing child's record. A change applies only if the option `<kind>ChangeRows` has the row. */
 const rosterChangesSchema = z.object({

@@ -1,14 +1,8 @@
 import { createChild, createEnrolledChild, getSuccessBody } from "@nidelle/dev/testing/fixtures";
 import { screen } from "@testing-library/react-native";
+import { openChild } from "../../../../jest/home";
 import { launchSignedInApp } from "../../../../jest/device";
-import {
-  fillField,
-  openMenuEntry,
-  openTab,
-  pressButton,
-  pressElement,
-  waitUntilAbsent,
-} from "../../../../jest/interactions";
+import { fillField, openMenuEntry, pressButton, pressElement, waitUntilAbsent } from "../../../../jest/interactions";
 import { setUpTestServer } from "../../../../jest/server";
 
 const server = setUpTestServer();
@@ -42,8 +36,8 @@ it("offers the guardian who has the address of a refused invitation", async () =
   const { manager, managerClient, group, guardian, guardianClient } = await createEnrolledChild(server);
   const child = await createChild(managerClient, { groupId: group.id, firstName: "Tom" });
   await launchSignedInApp(server, manager);
-  await openTab("Children");
-  await pressButton("Tom Tremblay");
+  await openChild("Tom Tremblay");
+  await pressElement("tab", "Family");
   await pressButton("Add a parent");
   await fillField("Full name", "Luc Roy");
   await fillField("Email", guardian.email);
