@@ -26,12 +26,22 @@ interface TileGridProps {
   maxColumnCount?: number;
   /** When defined, the tiles are checkboxes. */
   selection?: { checkedIds: string[]; onToggle(childId: string): void };
+  /** A cell after the last child. */
+  lastTile?: ReactElement;
   header?: ReactNode;
   footer?: ReactNode;
 }
 
 /** The scrolling grid of children, by room, of the room's Home and of Attendance. */
-export function TileGrid({ groups, entries, maxColumnCount, selection, header, footer }: TileGridProps): ReactElement {
+export function TileGrid({
+  groups,
+  entries,
+  maxColumnCount,
+  selection,
+  lastTile,
+  header,
+  footer,
+}: TileGridProps): ReactElement {
   const { fontScale } = useWindowDimensions();
   const { width, onLayout } = useMeasuredWidth();
   const rosterQuery = useRoster();
@@ -46,8 +56,15 @@ export function TileGrid({ groups, entries, maxColumnCount, selection, header, f
   const hasSideHeadings = hasHeadings && width / fontScale >= SIDE_HEADING_MIN_GRID_WIDTH_DP;
   const rowWidth = width - 2 * PAGE_PADDING_DP - (hasSideHeadings ? SIDE_HEADING_WIDTH_DP : 0);
   const { columnCount, tileWidth } = computeGridMetrics(rowWidth, fontScale, maxColumnCount);
+  const rows = buildGridRows(groups, entries, columnCount);
+  const lastRow = rows.at(-1);
+  if (lastTile && lastRow?.entries.length === columnCount) {
+    rows.push({ ...lastRow, index: lastRow.index + 1, entries: [] });
+  }
+  const cellStyle = { width: `${100 / columnCount}%`, paddingHorizontal: TILE_GAP_DP / 2 } as const;
 
-  function renderRow({ group, index, entries: rowEntries }: GridRow): ReactElement {
+  function renderRow(row: GridRow): ReactElement {
+    const { group, index } = row;
     const roomEntries = allEntries.filter((entry) => belongsToGroup(entry, group.id));
     const heading = hasHeadings && index === 0 && (
       <RoomHeading group={group} entries={roomEntries} isVertical={hasSideHeadings} />
@@ -56,8 +73,8 @@ export function TileGrid({ groups, entries, maxColumnCount, selection, header, f
       <View className={hasSideHeadings ? "flex-row" : "flex-col"} style={{ paddingBottom: TILE_GAP_DP }}>
         {hasSideHeadings ? <View style={{ width: SIDE_HEADING_WIDTH_DP }}>{heading}</View> : heading}
         <View className={`flex-row ${hasSideHeadings ? "flex-1" : ""}`} style={{ marginHorizontal: -TILE_GAP_DP / 2 }}>
-          {rowEntries.map((entry) => (
-            <View key={entry.id} style={{ width: `${100 / columnCount}%`, paddingHorizontal: TILE_GAP_DP / 2 }}>
+          {row.entries.map((entry) => (
+            <View key={entry.id} style={cellStyle}>
               <AttendanceTile
                 entry={entry}
                 name={getTileName(entry, roomEntries)}
@@ -69,6 +86,7 @@ export function TileGrid({ groups, entries, maxColumnCount, selection, header, f
               />
             </View>
           ))}
+          {lastTile && row === rows.at(-1) && <View style={cellStyle}>{lastTile}</View>}
         </View>
       </View>
     );
