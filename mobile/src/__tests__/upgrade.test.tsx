@@ -28,6 +28,8 @@ async function launchUpgradedApp() {
 }
 
 describe("the read cache of release 1.0.0", () => {
+  afterAll(() => server.setReachable(true));
+
   const CACHE_KEY = "nidelle.queryCache";
 
   it("restores every query", async () => {
@@ -57,7 +59,7 @@ describe("the read cache of release 1.0.0", () => {
 
     launchApp(device);
 
-    expect(await findChildTile("[Qq]uinoa")).toBeOnTheScreen();
+    expect(await findChildTile("Quinoa")).toBeOnTheScreen();
   });
 });
 

@@ -34,9 +34,7 @@ function MarkedFace({ entry, marks, size, width }: FaceProps): ReactElement {
   const { isPresent } = entry.attendance;
   return (
     <View className="items-center" style={{ width }}>
-      <View className={isPresent || entry.status === "expected" ? "opacity-100" : "opacity-60"}>
-        <PresenceAvatar child={entry} isPresent={isPresent} size={size} />
-      </View>
+      <PresenceAvatar child={entry} isPresent={isPresent} size={size} />
       {marks.slice(0, MARK_ICON_POSITIONS.length).map(({ icon, tone }, index) => (
         <View
           key={index}
@@ -99,12 +97,12 @@ export function ChildTile({ entry, name, width, marks, footer, isChecked, onPres
   const healthMark = marks.find(({ isOnSafetyCard }) => isOnSafetyCard);
   const descriptions = marks.map(({ label, description = label }) => description);
   const isCheckbox = isChecked !== undefined;
+  const isAway = entry.status !== "present" && entry.status !== "expected";
+  const statusClasses = isAway ? "border-divider bg-inset" : "border-divider bg-card";
   const footerArea = <View style={{ height: 2 * lineHeight + FOOTER_PADDING_DP }}>{footer}</View>;
 
   return (
-    <View
-      className={`rounded-card border p-1 ${isChecked ? "border-primary bg-primary-tint" : "border-divider bg-card"}`}
-    >
+    <View className={`rounded-card border p-1 ${isChecked ? "border-primary bg-primary-tint" : statusClasses}`}>
       <Pressable
         testID="child-tile"
         role={isCheckbox ? "checkbox" : "button"}

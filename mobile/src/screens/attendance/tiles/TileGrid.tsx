@@ -95,8 +95,10 @@ export function TileGrid({
   return (
     <View className="flex-1" onLayout={onLayout}>
       <FlashList
+        // FlashList 2.0.2 throws on the layout event of a row that a change of columnCount has removed.
+        key={columnCount}
         {...refreshProps}
-        data={buildGridRows(groups, entries, columnCount)}
+        data={rows}
         keyExtractor={({ group, index }) => `${group.id}:${index}`}
         renderItem={({ item }) => renderRow(item)}
         ListHeaderComponent={header ? <View className="gap-2 pb-2">{header}</View> : null}

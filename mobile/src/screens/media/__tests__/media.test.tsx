@@ -137,6 +137,7 @@ describe("viewer", () => {
     const { guardian, educatorClient, child } = await createChildPhoto();
     await uploadMedia(educatorClient, { childIds: [child.id] }, VIDEO_FILE);
     await launchSignedInApp(server, guardian);
+    await pressButton("2 new photos or videos");
     await pressButton(/^Video, /);
     await screen.findByLabelText("Video player");
 
