@@ -3,7 +3,6 @@ import type { fr } from "./fr";
 export const en: typeof fr = {
   dateRange: "{{from}} to {{to}}",
   days: { yesterday: "Yesterday", today: "Today", tomorrow: "Tomorrow" },
-  menuSections: { daily: "Every day", paperwork: "Paperwork" },
   actions: {
     save: "Save",
     cancel: "Cancel",

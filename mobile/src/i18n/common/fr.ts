@@ -1,7 +1,6 @@
 export const fr = {
   dateRange: "Du {{from}} au {{to}}",
   days: { yesterday: "Hier", today: "Aujourd’hui", tomorrow: "Demain" },
-  menuSections: { daily: "Au quotidien", paperwork: "Administration" },
   actions: {
     save: "Enregistrer",
     cancel: "Annuler",

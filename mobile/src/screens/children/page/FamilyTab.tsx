@@ -8,12 +8,13 @@ import { PersonRow } from "../../../components/faces/PersonRow";
 import { RowSection } from "../../../components/layout/Section";
 import { SafetyContactSection } from "../../../components/meals/SafetyContactSection";
 import { QueryContent } from "../../../components/QueryContent";
+import { useConnectionStatus } from "../../../realtime/useSocket";
 import { ContactSection } from "../ContactSection";
 import { GuardianSection } from "../GuardianSection";
 import { RestrictionSection } from "../RestrictionSection";
 import type { PageChild } from "./useChildPage";
 
-/** Built from the data that a staff device always stores. */
+/** Built from the data that a staff device always stores. A stored child record can be days older. */
 function OfflineFamily({ childId, pickupRules }: { childId: string; pickupRules: PickupRules }): ReactElement {
   const { t } = useTranslation("children");
   const profile = useSafetyProfile(childId).data;
@@ -32,8 +33,11 @@ function OfflineFamily({ childId, pickupRules }: { childId: string; pickupRules:
 export function FamilyTab({ child: { id, rosterEntry } }: { child: PageChild }): ReactElement {
   const { user } = useSession();
   const recordQuery = useChildRecord(id);
-  // A stored record can be days older than the roster's pickup rules.
-  if (recordQuery.error && isStaff(user) && rosterEntry) {
+  const isOffline = useConnectionStatus() === "offline";
+  // Unlike `error`, errorUpdatedAt is not reset when another attempt starts.
+  const hasFetchFailed = recordQuery.errorUpdatedAt > recordQuery.dataUpdatedAt;
+  const isRecordUnavailable = hasFetchFailed || (isOffline && !recordQuery.data);
+  if (isRecordUnavailable && isStaff(user) && rosterEntry) {
     return <OfflineFamily childId={id} pickupRules={rosterEntry.pickupRules} />;
   }
   return (
