@@ -37,6 +37,7 @@ export type ResourceName =
   | "reminders"
   | "retention"
   | "safetyProfiles"
+  | "timelines"
   | "users";
 
 /** The app stores every other read on the device. */

@@ -1,11 +1,15 @@
 import { randomUUID } from "node:crypto";
 import type {
   CreateLogbookCommentInput,
+  CreateSleepCheckInput,
   LogbookComment,
   LogbookEntry,
   LogbookItem,
+  LogbookPreset,
   LogbookTemplate,
   SaveLogbookItemInput,
+  SleepCheck,
+  Timeline,
 } from "@nidelle/contracts";
 import { TEST_DATE } from "./constants";
 import { buildTestInstant, getSuccessBody, type TestClient } from "./fixtures";
@@ -66,4 +70,24 @@ export function getLogbookEntry(client: TestClient, childId: string, date = TEST
 
 export async function listLogbookValues(client: TestClient, childId: string, date = TEST_DATE): Promise<string[]> {
   return (await getLogbookEntry(client, childId, date)).items.map(({ value }) => value);
+}
+
+export function applyLogbookPreset(
+  managerClient: TestClient,
+  preset: LogbookPreset,
+  groupIds: string[] = [],
+): Promise<LogbookTemplate> {
+  return getSuccessBody(managerClient.post("/logbook-template/presets").send({ preset, groupIds }));
+}
+
+/** At 09:45, unless `input` specifies otherwise. */
+export function createSleepCheck(
+  staffClient: TestClient,
+  input: Partial<CreateSleepCheckInput> & { childId: string },
+): Promise<SleepCheck> {
+  return getSuccessBody(staffClient.post("/sleep-checks").send({ at: buildTestInstant("09:45"), ...input }));
+}
+
+export function getTimeline(client: TestClient, childId: string, date = TEST_DATE): Promise<Timeline> {
+  return getSuccessBody(client.get("/timeline").query({ childId, date }));
 }

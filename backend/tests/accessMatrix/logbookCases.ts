@@ -1,8 +1,10 @@
 import { TEST_DATE } from "@nidelle/dev/testing/constants";
+import { buildTestInstant } from "@nidelle/dev/testing/fixtures";
 import {
   buildLogbookItemBody,
   createLogbookComment,
   createLogbookItem,
+  createSleepCheck,
   getLogbookTemplate,
 } from "@nidelle/dev/testing/logbookFixtures";
 import { ANY_MANAGER, ANY_STAFF, CHILD_RECORD, STAFF_CHILD_LIST, STAFF_CHILD_RECORD } from "./outcomes";
@@ -23,6 +25,31 @@ export const accessCases = [
     buildRequest: () => ({ body: { version: 1, sections: [] } }),
   },
   { route: "GET /logbook", expected: CHILD_RECORD, buildRequest: ({ child }) => ({ query: { childId: child.id } }) },
+  {
+    route: "GET /logbook/week",
+    expected: CHILD_RECORD,
+    buildRequest: ({ child }) => ({ query: { childId: child.id } }),
+  },
+  { route: "GET /timeline", expected: CHILD_RECORD, buildRequest: ({ child }) => ({ query: { childId: child.id } }) },
+  { route: "GET /timelines", expected: STAFF_CHILD_LIST, buildRequest: ({ child }) => ({ protectedValue: child.id }) },
+  {
+    route: "POST /logbook-template/presets",
+    expected: ANY_MANAGER,
+    buildRequest: () => ({ body: { preset: "infant" } }),
+  },
+  {
+    route: "POST /sleep-checks",
+    expected: STAFF_CHILD_RECORD,
+    buildRequest: ({ child }) => ({ body: { childId: child.id, at: buildTestInstant("09:45") } }),
+  },
+  {
+    route: "DELETE /sleep-checks/:id",
+    expected: STAFF_CHILD_RECORD,
+    buildRequest: async ({ educatorClient, child }) => ({
+      params: await createSleepCheck(educatorClient, { childId: child.id }),
+      query: { childId: child.id },
+    }),
+  },
   {
     route: "GET /logbook/overview",
     expected: STAFF_CHILD_LIST,

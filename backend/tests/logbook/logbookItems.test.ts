@@ -46,7 +46,7 @@ describe("template", () => {
 
     await managerClient.put("/logbook-template").send({ version: 1, sections });
 
-    expect(await getLogbookTemplate(managerClient)).toEqual({ version: 2, sections });
+    expect(await getLogbookTemplate(managerClient)).toEqual({ version: 2, sections, sleepCheckIntervalMinutes: 15 });
   });
 
   it("accepts one of two concurrent edits", async () => {

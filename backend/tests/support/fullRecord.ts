@@ -5,7 +5,7 @@ import { createObservation, createPublishedPortrait } from "@nidelle/dev/testing
 import { createSignedAuthorization, uploadDocument } from "@nidelle/dev/testing/documentFixtures";
 import { uploadFacePhoto } from "@nidelle/dev/testing/faceFixtures";
 import { createAttendanceEvent, createChildContact, getSuccessBody } from "@nidelle/dev/testing/fixtures";
-import { createLogbookComment, createLogbookItem } from "@nidelle/dev/testing/logbookFixtures";
+import { createLogbookComment, createLogbookItem, createSleepCheck } from "@nidelle/dev/testing/logbookFixtures";
 import { createAllergy, createDietRestriction, createMeal, createMealCheck } from "@nidelle/dev/testing/mealFixtures";
 import { uploadMedia } from "@nidelle/dev/testing/mediaFixtures";
 import { createDose, createMedication, createSignedMedication } from "@nidelle/dev/testing/medicationFixtures";
@@ -36,6 +36,7 @@ async function createDailyRecords(server, fixture) {
   await createMealCheck(educatorClient, (await createMeal(managerClient)).id, childId);
   await createAllergy(guardianClient, childId, { allergen: MARKER });
   await createLogbookItem(educatorClient, { childId, note: MARKER });
+  await createSleepCheck(educatorClient, { childId });
   await createLogbookComment(guardianClient, { childId, body: MARKER });
   await createSignedAuthorization(fixture);
   await uploadMedia(educatorClient, { purpose: "gallery", childIds, caption: MARKER });

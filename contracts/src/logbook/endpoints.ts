@@ -1,4 +1,4 @@
-import { idParamsSchema } from "../common";
+import { createPageSchema, idParamsSchema } from "../common";
 import type { Endpoint } from "../endpoint";
 import { ROLES, STAFF_ROLES } from "../facility/users";
 import {
@@ -11,7 +11,13 @@ import {
   updateLogbookCommentSchema,
 } from "./entries";
 import { deleteLogbookItemQuerySchema, logbookItemSchema, saveLogbookItemSchema } from "./items";
-import { logbookTemplateSchema } from "./template";
+import { createSleepCheckSchema, sleepCheckSchema } from "./sleepChecks";
+import { applyLogbookPresetSchema, logbookTemplateSchema, updateLogbookTemplateSchema } from "./template";
+import { timelineSchema } from "./timeline";
+import { logbookWeekSchema } from "./totals";
+
+/** The resources of a timeline, other than attendance and the logbook. */
+const TIMELINE_SOURCES = ["documents", "illnessReports", "meals", "media", "medications", "planItems"] as const;
 
 export const logbookEndpoints = {
   getTemplate: {
@@ -25,7 +31,15 @@ export const logbookEndpoints = {
     method: "PUT",
     path: "/logbook-template",
     roles: ["manager"],
-    body: logbookTemplateSchema,
+    body: updateLogbookTemplateSchema,
+    response: logbookTemplateSchema,
+    resource: "logbookTemplate",
+  },
+  applyPreset: {
+    method: "POST",
+    path: "/logbook-template/presets",
+    roles: ["manager"],
+    body: applyLogbookPresetSchema,
     response: logbookTemplateSchema,
     resource: "logbookTemplate",
   },
@@ -36,6 +50,34 @@ export const logbookEndpoints = {
     query: logbookEntryQuerySchema,
     response: logbookEntrySchema,
     resource: "logbook",
+    dependsOn: ["attendance"],
+  },
+  getLogbookWeek: {
+    method: "GET",
+    path: "/logbook/week",
+    roles: ROLES,
+    query: logbookEntryQuerySchema,
+    response: logbookWeekSchema,
+    resource: "logbook",
+    dependsOn: ["attendance"],
+  },
+  getTimeline: {
+    method: "GET",
+    path: "/timeline",
+    roles: ROLES,
+    query: logbookEntryQuerySchema,
+    response: timelineSchema,
+    resource: "timelines",
+    dependsOn: [...TIMELINE_SOURCES, "attendance", "logbook"],
+  },
+  /** For the offline cache. The roster and the overview have the newer attendance and logbook items. */
+  listTodayTimelines: {
+    method: "GET",
+    path: "/timelines",
+    roles: STAFF_ROLES,
+    response: createPageSchema(timelineSchema),
+    resource: "timelines",
+    dependsOn: [...TIMELINE_SOURCES, "children"],
   },
   getOverview: {
     method: "GET",
@@ -58,6 +100,25 @@ export const logbookEndpoints = {
   deleteItem: {
     method: "DELETE",
     path: "/logbook-items/:id",
+    roles: STAFF_ROLES,
+    params: idParamsSchema,
+    query: deleteLogbookItemQuerySchema,
+    resource: "logbook",
+    isQueueable: true,
+  },
+  createSleepCheck: {
+    method: "POST",
+    path: "/sleep-checks",
+    roles: STAFF_ROLES,
+    body: createSleepCheckSchema,
+    response: sleepCheckSchema,
+    status: 201,
+    resource: "logbook",
+    isQueueable: true,
+  },
+  deleteSleepCheck: {
+    method: "DELETE",
+    path: "/sleep-checks/:id",
     roles: STAFF_ROLES,
     params: idParamsSchema,
     query: deleteLogbookItemQuerySchema,

@@ -29,6 +29,7 @@ export const notificationTargetSchema = z.discriminatedUnion("screen", [
   z.object({ screen: z.literal("Gallery"), params: z.object({ childId: id }) }),
   z.object({ screen: z.literal("Illness"), params: z.object({ childId: id }) }),
   z.object({ screen: z.literal("Inbox") }),
+  z.object({ screen: z.literal("Logbook") }),
   z.object({ screen: z.literal("MealService"), params: z.object({ mealId: id }).optional() }),
   z.object({ screen: z.literal("MedicationRecord"), params: z.object({ medicationId: id }) }),
   z.object({ screen: z.literal("MissingChildList") }),

@@ -87,6 +87,7 @@ export const AUDIT_ACTIONS_BY_CATEGORY = {
     ...defineActions("logbook_comment", ["created", "updated", "deleted"]),
     ...defineActions("logbook_item", ["saved", "deleted"]),
     ...defineActions("logbook_template", ["updated"]),
+    ...defineActions("sleep_check", ["recorded", "deleted"]),
     ...defineActions("meal", ["created", "updated", "archived"]),
     ...defineActions("meal_check", ["created", "cancelled"]),
     ...defineActions("media", ["uploaded", "updated", "deleted"]),

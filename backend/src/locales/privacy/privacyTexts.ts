@@ -21,6 +21,7 @@ export const ARCHIVE_TEXTS: Record<Language, ArchiveTexts> = {
   fr: {
     directories: { ...SHARED_DIRECTORIES, medication: "medicaments", logbook: "journal", announcement: "annonces" },
     logbookTitle: "Journal de bord",
+    sleepChecksLabel: "Contrôles du sommeil",
     headers: { time: "Heure", section: "Rubrique", details: "Détails" },
   },
   en: {
@@ -31,6 +32,7 @@ export const ARCHIVE_TEXTS: Record<Language, ArchiveTexts> = {
       announcement: "announcements",
     },
     logbookTitle: "Logbook",
+    sleepChecksLabel: "Sleep checks",
     headers: { time: "Time", section: "Section", details: "Details" },
   },
 };

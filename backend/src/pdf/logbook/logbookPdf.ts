@@ -1,4 +1,4 @@
-import type { Formatters } from "@nidelle/contracts";
+import { formatLogbookValue, type Formatters } from "@nidelle/contracts";
 import { ARCHIVE_TEXTS } from "../../locales/privacy/privacyTexts";
 import type { LogbookDay } from "../../services/logbook/logbookEntryService";
 import type { PdfBlock } from "../blocks";
@@ -14,9 +14,9 @@ export interface LogbookMonth {
 function buildDayBlocks(
   { facility }: PdfContext,
   { formatDate, formatTime }: Formatters,
-  { date, items, comments }: LogbookDay,
+  { date, items, sleepChecks, comments }: LogbookDay,
 ): PdfBlock[] {
-  const { headers } = ARCHIVE_TEXTS[facility.language];
+  const { headers, sleepChecksLabel } = ARCHIVE_TEXTS[facility.language];
   const blocks: PdfBlock[] = [{ type: "heading", text: formatDate(date) }];
   if (items.length > 0) {
     blocks.push({
@@ -25,9 +25,13 @@ function buildDayBlocks(
       rows: items.map(({ at, endAt, section, value, note }) => [
         endAt ? `${formatTime(at)} – ${formatTime(endAt)}` : formatTime(at),
         section.name,
-        [value, note].filter(Boolean).join("\n"),
+        [formatLogbookValue(value, section.unit, facility.language), note].filter(Boolean).join("\n"),
       ]),
     });
+  }
+  if (sleepChecks.length > 0) {
+    const text = sleepChecks.map(({ at, authorName }) => `${formatTime(at)} (${authorName})`).join(", ");
+    blocks.push({ type: "paragraph", label: sleepChecksLabel, text });
   }
   for (const { authorName, body } of comments) {
     blocks.push({ type: "paragraph", label: authorName, text: body });

@@ -58,6 +58,19 @@ export function listWeekItems(
     ORDER BY date, time, title, id`);
 }
 
+export function listDayItems(
+  db: DatabaseClient,
+  scope: AccessScope,
+  groupIds: string[],
+  date: string,
+): Promise<PlanItem[]> {
+  return db.queryRows(sql`
+    SELECT ${PLAN_ITEM_COLUMNS} FROM plan_items
+    WHERE group_id = ANY(${groupIds}::uuid[]) AND date = ${date}
+      AND group_id IN (SELECT id FROM (${selectPlanGroups(scope)}) AS plan_groups)
+    ORDER BY time, title, id`);
+}
+
 export function lockPlanItem(db: DatabaseClient, scope: AccessScope, itemId: string): Promise<PlanItem | null> {
   return db.queryOptionalRow(sql`
     SELECT ${PLAN_ITEM_COLUMNS} FROM plan_items

@@ -1,8 +1,15 @@
-import type { LogbookItem, SaveLogbookItemInput, User } from "@nidelle/contracts";
-import sql, { type Sql } from "sql-template-tag";
+import {
+  endRangesAtDeparture,
+  type AttendanceEventSummary,
+  type LogbookItem,
+  type SaveLogbookItemInput,
+  type User,
+} from "@nidelle/contracts";
+import sql, { empty, type Sql } from "sql-template-tag";
 import type { DatabaseClient } from "../../db/databaseClient";
 import { selectAccessibleChildIds, type AccessScope } from "../children/accessRepository";
 import { SECTION_JSON } from "./logbookTemplateRepository";
+import { buildDayEventsJson } from "./timelineRepository";
 
 /** The last write to an item, which can be its deletion. */
 export interface ItemRevision {
@@ -11,16 +18,17 @@ export interface ItemRevision {
   isDeleted: boolean;
 }
 
-interface ItemRow extends SaveLogbookItemInput {
+export interface ItemRow extends SaveLogbookItemInput {
   id: string;
   date: string;
   updatedAt: Date;
 }
 
-function selectItems(condition: Sql): Sql {
+function selectItems(condition: Sql, extraColumns: Sql = empty): Sql {
   return sql`
     SELECT items.id, items.child_id, items.date, items.template_version, ${SECTION_JSON} AS section,
-      items.at, items.end_at, items.value, items.note, items.author_id, users.name AS author_name, items.version
+      items.at, items.end_at, items.value, items.note, items.author_id, users.name AS author_name, items.version,
+      false AS is_ended_by_departure ${extraColumns}
     FROM logbook_items AS items
     JOIN logbook_sections AS sections ON (sections.facility_id, sections.template_version, sections.id)
       = (items.facility_id, items.template_version, items.section_id)
@@ -29,36 +37,47 @@ function selectItems(condition: Sql): Sql {
     ORDER BY items.at, items.id`;
 }
 
+async function listItems(db: DatabaseClient, condition: Sql): Promise<LogbookItem[]> {
+  const eventsColumn = sql`, CASE WHEN sections.has_end_time AND items.end_at IS NULL
+    THEN ${buildDayEventsJson(sql`items.child_id`, sql`items.date`)} END AS events`;
+  const rows = await db.queryRows<LogbookItem & { events: AttendanceEventSummary[] | null }>(
+    selectItems(condition, eventsColumn),
+  );
+  return endRangesAtDeparture(rows, ({ events }) => events).map(({ events: _events, ...item }) => item);
+}
+
+/** Returns the item as it is stored, which an edit is merged with. Only the lists derive an end from a departure. */
 export function getItem(db: DatabaseClient, itemId: string): Promise<LogbookItem> {
   return db.queryRow(selectItems(sql`items.id = ${itemId}`));
 }
 
 export function listChildItems(db: DatabaseClient, childId: string, date: string): Promise<LogbookItem[]> {
-  return db.queryRows(selectItems(sql`items.child_id = ${childId} AND items.date = ${date}`));
+  return listItems(db, sql`items.child_id = ${childId} AND items.date = ${date}`);
+}
+
+export function listPeriodItems(
+  db: DatabaseClient,
+  childIds: string[],
+  from: string,
+  to: string,
+): Promise<LogbookItem[]> {
+  return listItems(db, sql`items.child_id = ANY(${childIds}::uuid[]) AND items.date BETWEEN ${from} AND ${to}`);
 }
 
 export function listAllChildItems(db: DatabaseClient, childId: string): Promise<LogbookItem[]> {
-  return db.queryRows(selectItems(sql`items.child_id = ${childId}`));
+  return listItems(db, sql`items.child_id = ${childId}`);
 }
 
 export function listTodayItems(db: DatabaseClient, scope: AccessScope): Promise<LogbookItem[]> {
-  return db.queryRows(
-    selectItems(sql`items.child_id IN (${selectAccessibleChildIds(scope)}) AND items.date = ${scope.today}`),
-  );
+  return listItems(db, sql`items.child_id IN (${selectAccessibleChildIds(scope)}) AND items.date = ${scope.today}`);
 }
 
-/** Returns the last `itemCount` items of each accessible child's most recent day. */
-export function listLatestItems(db: DatabaseClient, scope: AccessScope, itemCount: number): Promise<LogbookItem[]> {
-  return db.queryRows(
-    selectItems(sql`items.id IN (
-      SELECT latest.id FROM (${selectAccessibleChildIds(scope)}) AS accessible
-      CROSS JOIN LATERAL (
-        SELECT id FROM logbook_items
-        WHERE child_id = accessible.child_id AND NOT is_deleted
-          AND date = (SELECT max(date) FROM logbook_items WHERE child_id = accessible.child_id AND NOT is_deleted)
-        ORDER BY at DESC, id DESC LIMIT ${itemCount}
-      ) AS latest)`),
-  );
+/** Returns the items of each accessible child's most recent day. */
+export function listLatestDayItems(db: DatabaseClient, scope: AccessScope): Promise<LogbookItem[]> {
+  const latestDays = sql`
+    SELECT child_id, (SELECT max(date) FROM logbook_items WHERE child_id = accessible.child_id AND NOT is_deleted)
+    FROM (${selectAccessibleChildIds(scope)}) AS accessible`;
+  return listItems(db, sql`(items.child_id, items.date) IN (${latestDays})`);
 }
 
 export async function findPreviousDate(db: DatabaseClient, childId: string, date: string): Promise<string | null> {

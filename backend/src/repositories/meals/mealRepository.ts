@@ -30,6 +30,10 @@ export function listMeals(db: DatabaseClient, scope: AccessScope, query: MealQue
   return queryPage(db, selection, { column: "date", direction: "ASC" }, query);
 }
 
+export function listDayMeals(db: DatabaseClient, scope: AccessScope, date: string): Promise<Meal[]> {
+  return db.queryRows(sql`${selectReadableMeals(scope)} AND date = ${date} ORDER BY time, id`);
+}
+
 export function listAllMeals(db: DatabaseClient, facilityId: string, from: string, to: string): Promise<Meal[]> {
   return db.queryRows(sql`${selectMeals(facilityId)} AND date BETWEEN ${from} AND ${to} ORDER BY date, time, id`);
 }

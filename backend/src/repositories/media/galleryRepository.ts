@@ -42,6 +42,20 @@ export function listGalleryItems(
   return queryPage(db, selection, { column: "sequence_number", direction: "DESC" }, query);
 }
 
+/** Returns the readable items of `date` that show one of the children, in upload order. */
+export function listDayItems(
+  db: DatabaseClient,
+  scope: AccessScope,
+  childIds: string[],
+  date: string,
+): Promise<MediaDetails[]> {
+  return db.queryRows(sql`
+    ${selectMediaDetails(scope)}
+    WHERE media.date = ${date} AND ${buildReadableMediaCondition(scope, "gallery")}
+      AND EXISTS (SELECT FROM media_children WHERE media_id = media.id AND child_id = ANY(${childIds}::uuid[]) OFFSET 0)
+    ORDER BY media.sequence_number`);
+}
+
 /** Does not check that the actor can read the item. */
 export function findMediaDetails(
   db: DatabaseClient,

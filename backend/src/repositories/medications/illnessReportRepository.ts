@@ -33,6 +33,17 @@ export function listReports(
   return queryPage(db, selection, { column: "at", direction: "DESC" }, query);
 }
 
+export function listDayReports(
+  db: DatabaseClient,
+  scope: AccessScope,
+  childIds: string[],
+  date: string,
+): Promise<IllnessReport[]> {
+  return db.queryRows(sql`
+    ${selectAccessibleReports(scope)} AND reports.date = ${date} AND reports.child_id = ANY(${childIds}::uuid[])
+    ORDER BY reports.at, reports.id`);
+}
+
 export function listLatestReportsOfToday(db: DatabaseClient, scope: AccessScope): Promise<IllnessReport[]> {
   return db.queryRows(sql`
     ${selectAccessibleReports(scope)} AND reports.date = ${scope.today} AND ${IS_LATEST_REPORT} ORDER BY reports.at`);

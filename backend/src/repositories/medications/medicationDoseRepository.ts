@@ -61,6 +61,20 @@ export function listDoses(db: DatabaseClient, scope: AccessScope, query: DoseQue
   return queryPage(db, selection, { column: "at", direction: "DESC" }, query);
 }
 
+/** Omits the cancelled doses. */
+export function listDayDoses(
+  db: DatabaseClient,
+  scope: AccessScope,
+  childIds: string[],
+  date: string,
+): Promise<MedicationDose[]> {
+  return db.queryRows(sql`
+    ${selectDoses()}
+    WHERE ${buildAccessCondition(scope)} AND doses.child_id = ANY(${childIds}::uuid[]) AND doses.date = ${date}
+      AND doses.cancelled_at IS NULL
+    ORDER BY doses.at, doses.id`);
+}
+
 /** Omits the home doses, which the facility did not give. */
 export function listRegisterDoses(
   db: DatabaseClient,

@@ -36,6 +36,19 @@ export async function listReports(
   return queryPage(db, selection, { column: "at", direction: "DESC" }, query);
 }
 
+/** Omits the archived reports. `endAt` is exclusive. */
+export function listPeriodReports(
+  db: DatabaseClient,
+  scope: AccessScope,
+  childIds: string[],
+  { startAt, endAt }: { startAt: string; endAt: string },
+): Promise<AccidentReport[]> {
+  return db.queryRows(sql`
+    ${selectReadableRecords(scope, TABLE, COLUMNS)} AND documents.archived_at IS NULL
+      AND records.child_id = ANY(${childIds}::uuid[]) AND records.at >= ${startAt} AND records.at < ${endAt}
+    ORDER BY records.at, records.id`);
+}
+
 export function findReport(db: DatabaseClient, scope: AccessScope, reportId: string): Promise<AccidentReport | null> {
   return db.queryOptionalRow(sql`${selectReadableRecords(scope, TABLE, COLUMNS)} AND records.id = ${reportId}`);
 }

@@ -28,6 +28,7 @@ export const ERASED_TABLES = [
   "pickup_restrictions",
   "portraits",
   "registrations",
+  "sleep_checks",
 ];
 
 /** An erasure reduces the child's rows to the retained records. The end of the retention period deletes those. */
@@ -112,4 +113,5 @@ export const MERGE_RULES: Record<string, MergeRule> = {
   pickup_restrictions: { uniqueColumns: ["name", "user_id", "note"] },
   portraits: RECONCILE_ROWS,
   registrations: MOVE_ROWS,
+  sleep_checks: MOVE_ROWS,
 };

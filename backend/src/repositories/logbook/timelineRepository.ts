@@ -1,0 +1,40 @@
+import type { AttendanceEventSummary } from "@nidelle/contracts";
+import sql, { empty, type Sql } from "sql-template-tag";
+import type { DatabaseClient } from "../../db/databaseClient";
+import { EVENT_SUMMARY_JSON } from "../attendance/rosterRepository";
+import { buildEnrolledCondition, selectAccessibleChildIds, type AccessScope } from "../children/accessRepository";
+
+export interface TimelineChild {
+  id: string;
+  /** Null when the child is not enrolled on that date. */
+  groupId: string | null;
+  events: AttendanceEventSummary[];
+  substitutedMealIds: string[];
+}
+
+/** The effective attendance events of a child-day, as a JSON array. */
+export function buildDayEventsJson(childId: Sql, date: Sql): Sql {
+  return sql`to_json(ARRAY(
+    SELECT ${EVENT_SUMMARY_JSON} FROM attendance_events
+    WHERE child_id = ${childId} AND date = ${date} AND superseded_at IS NULL))`;
+}
+
+/** Returns the child with `childId` if it is accessible, and by default every accessible child enrolled on `date`. */
+export function listChildren(
+  db: DatabaseClient,
+  scope: AccessScope,
+  date: string,
+  childId?: string,
+): Promise<TimelineChild[]> {
+  return db.queryRows(sql`
+    SELECT children.id, enrollments.group_id, ${buildDayEventsJson(sql`children.id`, sql`${date}`)} AS events,
+      ARRAY(
+        SELECT meals.id FROM meals JOIN meal_checks AS checks ON checks.meal_id = meals.id
+        WHERE meals.facility_id = children.facility_id AND meals.date = ${date} AND checks.child_id = children.id
+          AND checks.substitution <> '' AND checks.void_reason IS DISTINCT FROM 'cancelled'
+      ) AS substituted_meal_ids
+    FROM children
+    ${childId ? sql`LEFT` : empty} JOIN enrollments
+      ON enrollments.child_id = children.id AND ${buildEnrolledCondition(sql`${date}::date`)}
+    WHERE children.id IN (${selectAccessibleChildIds(scope)}) ${childId ? sql`AND children.id = ${childId}` : empty}`);
+}
