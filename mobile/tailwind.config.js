@@ -26,6 +26,7 @@ module.exports = {
       body: ["16px", "22px"],
       caption: ["14px", "19px"],
       footnote: ["13px", "16px"],
+      micro: ["12px", "16px"],
     },
     extend: { borderRadius: { control: "12px", card: "16px", sheet: "24px" } },
   },

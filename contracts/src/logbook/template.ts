@@ -68,11 +68,11 @@ export const logbookSectionSchema = z
     { path: ["options"], message: "options must be decimal numbers in the range of unit when fieldType=quantity" },
   )
   .transform(({ fieldType, options, ...section }) => {
-    const quantities = removeBlankAndDuplicateOptions(options.map(normalizeQuantity));
+    const values = fieldType === "quantity" ? removeBlankAndDuplicateOptions(options.map(normalizeQuantity)) : options;
     return {
       ...section,
       fieldType,
-      options: { choice: options, quantity: quantities, time: [], text: [] }[fieldType],
+      options: fieldType === "choice" || fieldType === "quantity" ? values : [],
       hasEndTime: fieldType === "time" && section.hasEndTime,
       unit: fieldType === "quantity" ? section.unit : null,
       intervalMinutes: section.isRepeatable ? section.intervalMinutes : null,

@@ -13,6 +13,7 @@ const VARIANT_CLASSES = {
   label: "font-inter-semibold text-caption",
   caption: "font-inter text-caption",
   footnote: "font-inter-semibold text-footnote",
+  micro: "font-inter text-micro",
 };
 
 export type TextVariant = keyof typeof VARIANT_CLASSES;

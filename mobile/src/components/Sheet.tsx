@@ -1,4 +1,12 @@
-import type { ReactElement, ReactNode } from "react";
+import {
+  createContext,
+  useContext,
+  useImperativeHandle,
+  useRef,
+  type ReactElement,
+  type ReactNode,
+  type RefObject,
+} from "react";
 import { useTranslation } from "react-i18next";
 import { Modal, Pressable, ScrollView, View } from "react-native";
 import { KeyboardAvoidingView } from "react-native-keyboard-controller";
@@ -16,12 +24,17 @@ interface SheetProps {
   children: ReactNode;
 }
 
-/** A bottom sheet on phones, and a centred dialog on wide screens. It is visible while mounted. */
-export function Sheet({ title, onClose, footer, children }: SheetProps): ReactElement {
-  const { t } = useTranslation();
-  const insets = useSafeAreaInsets();
-  const { hasTwoColumns } = useLayout();
+type ActiveSheet = Pick<SheetProps, "onClose">;
 
+/** Defined directly inside a SheetSequence. The system's back button closes the sheet that it refers to. */
+const ActiveSheetContext = createContext<RefObject<ActiveSheet | null> | null>(null);
+
+/** One modal for sheets that replace each other, because iOS cannot swap two modals. */
+export function SheetSequence({ title, children }: Pick<SheetProps, "title" | "children">): ReactNode {
+  const activeSheetRef = useRef<ActiveSheet>(null);
+  if (useContext(ActiveSheetContext)) {
+    return children;
+  }
   return (
     <Modal
       transparent
@@ -30,8 +43,21 @@ export function Sheet({ title, onClose, footer, children }: SheetProps): ReactEl
       animationType="fade"
       supportedOrientations={["portrait", "landscape"]}
       aria-label={title}
-      onRequestClose={onClose}
+      onRequestClose={() => activeSheetRef.current?.onClose()}
     >
+      <ActiveSheetContext value={activeSheetRef}>{children}</ActiveSheetContext>
+    </Modal>
+  );
+}
+
+function SheetPanel({ title, onClose, footer, children }: SheetProps): ReactElement {
+  const { t } = useTranslation();
+  const insets = useSafeAreaInsets();
+  const { hasTwoColumns } = useLayout();
+  useImperativeHandle(useContext(ActiveSheetContext), () => ({ onClose }), [onClose]);
+
+  return (
+    <ActiveSheetContext value={null}>
       <Pressable aria-hidden tabIndex={-1} onPress={onClose} className="absolute inset-0 bg-backdrop" />
       <KeyboardAvoidingView
         behavior="padding"
@@ -55,6 +81,15 @@ export function Sheet({ title, onClose, footer, children }: SheetProps): ReactEl
           {Boolean(footer) && <View className="border-t border-divider p-4">{footer}</View>}
         </View>
       </KeyboardAvoidingView>
-    </Modal>
+    </ActiveSheetContext>
+  );
+}
+
+/** A bottom sheet on phones, and a centred dialog on wide screens. It is visible while mounted. */
+export function Sheet(props: SheetProps): ReactElement {
+  return (
+    <SheetSequence title={props.title}>
+      <SheetPanel {...props} />
+    </SheetSequence>
   );
 }

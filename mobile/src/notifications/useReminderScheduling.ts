@@ -1,9 +1,10 @@
-import { listUpcomingDoseInstants, type Medication } from "@nidelle/contracts";
+import { listUpcomingDoseInstants, type Medication, type NotificationText } from "@nidelle/contracts";
 import { useEffect, useState } from "react";
 import { useTranslation } from "react-i18next";
 import type { ScheduledReminder } from "../adapters/notificationAdapters";
 import { useHome } from "../api/home";
 import { useRechecks } from "../api/illnessReports";
+import { useSleepCheckSchedule, type SleepCheckSchedule } from "../api/logbook/sleepChecks";
 import { useScheduledMedications } from "../api/medications";
 import { useSession } from "../auth/useSession";
 import { useFormatters } from "../i18n/useFormatters";
@@ -13,8 +14,13 @@ import { usePushPermission } from "./usePushPermission";
 /** The server notifies a connected device within a minute of a dose's time, which cancels the local reminder. */
 const DOSE_REMINDER_DELAY_MS = 2 * 60_000;
 
+/** An unanswered sleep check is repeated. The count is small, because iOS keeps only 64 scheduled notifications. */
+const SLEEP_CHECK_TRIGGER_COUNT = 4;
+
 interface ReminderTrigger extends Pick<ScheduledReminder, "id" | "dueAt" | "target"> {
   delayMs?: number;
+  /** Replaces the generic text. */
+  text?: NotificationText;
 }
 
 /** A trigger is needed when its delay has not elapsed, and it is due after `lastAlertTimeMs`. */
@@ -37,6 +43,20 @@ function listDoseTriggers(
   }));
 }
 
+function listSleepCheckTriggers(
+  { dueTimeMs, intervalMs }: SleepCheckSchedule,
+  currentTime: Date,
+  text: NotificationText,
+): ReminderTrigger[] {
+  const pastTriggerCount = Math.max(0, Math.floor((currentTime.getTime() - dueTimeMs) / intervalMs) + 1);
+  return Array.from({ length: SLEEP_CHECK_TRIGGER_COUNT }, (_value, index) => ({
+    id: `sleepCheck:${index}`,
+    dueAt: new Date(dueTimeMs + (pastTriggerCount + index) * intervalMs).toISOString(),
+    target: { screen: "Logbook" },
+    text,
+  }));
+}
+
 /** Returns, by medication or sick child id, the epoch milliseconds of the last server notification that this device displayed. */
 function useMedicationAlertTimes(): Record<string, number> {
   const { pushGateway } = useAdapters();
@@ -54,14 +74,15 @@ function useMedicationAlertTimes(): Record<string, number> {
   return alertTimesMs;
 }
 
-/** Keeps the device's scheduled notifications equal to the user's future reminders and upcoming doses. */
+/** Keeps the device's scheduled notifications equal to the user's future reminders, doses and sleep checks. */
 export function useReminderScheduling(): void {
-  const { t } = useTranslation("notifications");
+  const { t } = useTranslation(["notifications", "logbook"]);
   const { pushGateway, clock } = useAdapters();
   const { formatTime } = useFormatters();
   const { timezone } = useSession().facility;
   const medications = useScheduledMedications();
   const rechecks = useRechecks();
+  const sleepCheckSchedule = useSleepCheckSchedule();
   const alertTimesMs = useMedicationAlertTimes();
   const section = useHome().data?.notifications;
   const reminders = section?.reminders;
@@ -78,11 +99,13 @@ export function useReminderScheduling(): void {
       return;
     }
     const currentTime = clock.getCurrentTime();
+    const sleepCheckText = { title: t("logbook:sleep.reminderTitle"), body: t("logbook:sleep.reminderBody") };
     const triggers: ReminderTrigger[] = [
       ...reminders.filter(({ dueAt }) => new Date(dueAt) > currentTime),
       ...medications.flatMap((medication) =>
         listDoseTriggers(medication, currentTime, timezone, alertTimesMs[medication.id]),
       ),
+      ...(sleepCheckSchedule ? listSleepCheckTriggers(sleepCheckSchedule, currentTime, sleepCheckText) : []),
       ...rechecks
         .filter(({ childId, dueAt }) => new Date(dueAt) > getTriggerStartTime(currentTime, alertTimesMs[childId]))
         .map(({ id, childId, dueAt }): ReminderTrigger => ({
@@ -92,11 +115,11 @@ export function useReminderScheduling(): void {
           target: { screen: "Illness", params: { childId } },
         })),
     ];
-    for (const { id, dueAt, target, delayMs = 0 } of triggers) {
+    for (const { id, dueAt, target, text, delayMs = 0 } of triggers) {
       // The reminder's text can hold health details, so it is not passed to the lock screen.
       const title = t("reminders.pushTitle", { time: formatTime(dueAt) });
       const triggerAt = new Date(Date.parse(dueAt) + delayMs).toISOString();
-      void pushGateway.schedule({ id, dueAt: triggerAt, target, title, body: t("reminders.pushBody") });
+      void pushGateway.schedule({ id, dueAt: triggerAt, target, title, body: t("reminders.pushBody"), ...text });
     }
   }, [
     pushGateway,
@@ -104,6 +127,7 @@ export function useReminderScheduling(): void {
     reminders,
     medications,
     rechecks,
+    sleepCheckSchedule,
     alertTimesMs,
     timezone,
     permission,

@@ -49,6 +49,10 @@ export function usePendingEntries<E extends QueueableEndpoint, Body extends Queu
   );
 }
 
+export function useIsAnyEntryDelayed(entries: OutboxEntry[]): boolean {
+  return useStore(useOutbox().store, (state) => entries.some((entry) => isEntryDelayed(state, entry)));
+}
+
 /** True while a visible entry is delayed. An upload in progress, and the entries that wait for one, are not. */
 export function useHasDelayedEntry(): boolean {
   const outbox = useOutbox();

@@ -30,6 +30,16 @@ const light = {
   "documents-tint": "#FAF2E1",
   logbook: "#BE185D",
   "logbook-tint": "#FCE8F0",
+  care: "#A21CAF",
+  "care-tint": "#FAEBFC",
+  snack: "#3F6212",
+  "snack-tint": "#F0F7E0",
+  supplies: "#6D28D9",
+  "supplies-tint": "#F3EDFE",
+  temperature: "#475569",
+  "temperature-tint": "#ECF0F5",
+  toilet: "#0E7490",
+  "toilet-tint": "#E3F6FA",
 };
 
 export type Palette = typeof light;
@@ -70,6 +80,16 @@ const dark: Palette = {
   "documents-tint": "#372B14",
   logbook: "#F9A8D4",
   "logbook-tint": "#3F1E2F",
+  care: "#F0ABFC",
+  "care-tint": "#3B1D40",
+  snack: "#BEF264",
+  "snack-tint": "#273312",
+  supplies: "#C4B5FD",
+  "supplies-tint": "#2F2450",
+  temperature: "#CBD5E1",
+  "temperature-tint": "#262D38",
+  toilet: "#67E8F9",
+  "toilet-tint": "#11313A",
 };
 
 /** The single source of colours for NativeWind, the navigation theme and the charts. */

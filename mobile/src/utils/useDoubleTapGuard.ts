@@ -1,6 +1,6 @@
 import { useCooldown } from "./useCooldown";
 
-const DOUBLE_TAP_INTERVAL_MS = 500;
+export const DOUBLE_TAP_INTERVAL_MS = 500;
 
 interface DoubleTapGuard {
   /** Disable the controls while it is true: the first tap can have changed what a second tap would do. */

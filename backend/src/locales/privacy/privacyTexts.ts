@@ -5,6 +5,7 @@ interface ArchiveTexts {
   /** ASCII only, like every entry name. */
   directories: Record<MediaPurpose | "logbook" | "portrait", string>;
   logbookTitle: string;
+  sleepChecksLabel: string;
   headers: Record<"time" | "section" | "details", string>;
 }
 

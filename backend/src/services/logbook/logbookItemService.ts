@@ -16,7 +16,7 @@ import { isSameUuid } from "../../utils/uuids";
 import { assertNotInFuture } from "../attendance/attendanceRules";
 import { recordAuditEvent } from "../privacy/auditService";
 import { notifyLogbookStarted } from "./logbookNotificationService";
-import { listDuplicates, listOverlaps, mergeRanges } from "./rangeOverlaps";
+import { findNewOverlap, listDuplicates, mergeRanges } from "./rangeOverlaps";
 import { publishResourceChange } from "../operations/realtimeService";
 import type { ServiceContext } from "../serviceContext";
 

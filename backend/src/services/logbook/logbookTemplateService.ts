@@ -74,6 +74,11 @@ function extendSection(section: LogbookSection, presetSection: LogbookSection): 
   };
 }
 
+/** Bottles and toilet training are the most frequent entries, so they go first. Supplies go last. */
+function insertSection(sections: LogbookSection[], section: LogbookSection): LogbookSection[] {
+  return section.icon === "bottle" || section.icon === "toilet" ? [section, ...sections] : [...sections, section];
+}
+
 /** Adds the preset's sections for `groupIds`. A section of the same kind and type is extended instead of duplicated. */
 export async function applyPreset(
   context: ServiceContext,
@@ -87,7 +92,7 @@ export async function applyPreset(
     const match = sections.find(({ icon, fieldType }) => icon === fields.icon && fieldType === fields.fieldType);
     sections = match
       ? sections.map((section) => (section === match ? extendSection(section, presetSection) : section))
-      : [...sections, presetSection];
+      : insertSection(sections, presetSection);
   }
   if (sections.length > MAX_LOGBOOK_SECTION_COUNT) {
     const message = `preset=${preset} would make the template exceed ${MAX_LOGBOOK_SECTION_COUNT} sections`;

@@ -1,4 +1,5 @@
 import {
+  endRangesAtDeparture,
   getLocalDate,
   getLogbookItemEdit,
   logbookEndpoints,
@@ -15,6 +16,7 @@ import { isEntryOfKind, type OutboxEntry, type OutboxKind } from "../../offline/
 import { useOutbox, usePendingEntries, useUnsentEntries } from "../../offline/useOutbox";
 import { useAdapters } from "../../runtime/useRuntime";
 import { getLatestRecord } from "../../utils/getLatestRecord";
+import { useRoster } from "../attendance/queries";
 import { useLogbookTemplate } from "./queries";
 
 // Both kinds use the item's id as the entry id, so the outbox holds only the latest write of each item.
@@ -111,17 +113,28 @@ function convertEntryToItem(
   const { id, body, author } = entry;
   const date = getLocalDate(body.at, facility.timezone);
   const { version = NEW_LOGBOOK_ITEM_VERSION } = body;
-  return { ...body, id, date, section, version, authorId: author.id, authorName: author.name, entry };
+  return {
+    ...body,
+    id,
+    date,
+    section,
+    version,
+    isEndedByDeparture: false,
+    authorId: author.id,
+    authorName: author.name,
+    entry,
+  };
 }
 
-/** Returns the items of `date` in chronological order, with this device's writes applied over `storedItems`. */
+/** Returns the items of `date` in chronological order, with this device's writes and departures applied over `storedItems`. */
 export function useLocalLogbookItems(
   date: string,
   storedItems: LogbookItem[],
   dataUpdatedAt: number,
 ): LocalLogbookItem[] {
   const session = useSession();
-  const sections = useLogbookTemplate().data?.sections ?? [];
+  const roster = useRoster().data;
+  const sections = useLogbookTemplate({ isEnabled: false }).data?.sections ?? [];
   const saveEntries = usePendingEntries(SAVE_ITEM, dataUpdatedAt);
   const deletionEntries = usePendingEntries(DELETE_ITEM, dataUpdatedAt);
 
@@ -138,9 +151,11 @@ export function useLocalLogbookItems(
   }
   deletionEntries.forEach(({ id }) => itemsById.delete(id));
 
-  return [...itemsById.values()]
+  const items = [...itemsById.values()]
     .filter((item) => item.date === date)
     .sort((first, second) => Date.parse(first.at) - Date.parse(second.at));
+  const rosterChildren = roster?.date === date ? roster.children : [];
+  return endRangesAtDeparture(items, ({ childId }) => rosterChildren.find(({ id }) => id === childId)?.events);
 }
 
 /** Returns the item of a save that the server rejected, converted to the latest template for the user to correct. */

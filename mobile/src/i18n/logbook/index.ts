@@ -7,7 +7,18 @@ export const logbook: Translations<typeof fr> = {
   en,
   "fr-FR": {
     title: "Cahier de transmissions",
-    template: { title: "Modèle du cahier", isRepeatableHint: "Comme les changes ou les biberons." },
+    template: {
+      title: "Modèle du cahier",
+      isRepeatableHint: "Comme les changes ou les biberons.",
+      icons: { diaper: "Change", snack: "Goûter" },
+    },
+    totals: {
+      diapers_one: "change",
+      diapers_other: "changes",
+      toilet_one: "fois aux toilettes",
+      toilet_other: "fois aux toilettes",
+    },
+    presets: { infant: { title: "Bébés", description: "Biberons, changes, siestes et affaires à rapporter" } },
     auditActions: {
       "logbook_comment.created": "Commentaire ajouté au cahier de transmissions",
       "logbook_comment.updated": "Commentaire du cahier de transmissions modifié",

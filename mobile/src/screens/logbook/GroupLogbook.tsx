@@ -1,130 +1,221 @@
-import { getFullName } from "@nidelle/contracts";
+import {
+  getFullName,
+  getSleepStatus,
+  isSectionForGroup,
+  isSleepSection,
+  type LogbookSection,
+} from "@nidelle/contracts";
+import { FlashList } from "@shopify/flash-list";
 import { useState, type ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { View } from "react-native";
 import { useRoster } from "../../api/attendance/queries";
 import { useLocalLogbookItems } from "../../api/logbook/outbox";
-import { useLogbookOverview, useLogbookTemplate } from "../../api/logbook/queries";
-import { useSession, useToday } from "../../auth/useSession";
-import { Avatar } from "../../components/Avatar";
-import { Badge } from "../../components/Badge";
-import { IconButton } from "../../components/Button";
-import { Card } from "../../components/Card";
-import { ListRow } from "../../components/ListRow";
-import { Notice } from "../../components/Notice";
-import { QueryList } from "../../components/QueryList";
-import { Screen } from "../../components/layout/Screen";
-import { UnsentMark } from "../../offline/UnsentMark";
-import { useConnectionStatus } from "../../realtime/useSocket";
-import { useCurrentTime } from "../../runtime/useCurrentTime";
-import { useAppNavigation } from "../../routing/useAppNavigation";
+import { useIsLogbookAuthor, useLogbookOverview, useLogbookTemplate } from "../../api/logbook/queries";
+import { useLocalSleepChecks } from "../../api/logbook/sleepChecks";
+import { useToday } from "../../auth/useSession";
+import { AppText } from "../../components/AppText";
 import { GroupFilter } from "../../components/attendance/GroupFilter";
 import { belongsToGroup, useRosterEntries, type RosterEntry } from "../../components/attendance/rosterEntries";
+import { Button } from "../../components/Button";
+import { ChipGroup, type Option } from "../../components/Chip";
 import { useSetupPlaceholder } from "../../components/facility/useSetupPlaceholder";
-import { ChildQuickActions } from "./ChildQuickActions";
-import { GroupQuickActions } from "./GroupQuickActions";
-import { ChildItemSheet, type ItemDraft } from "./ItemSheet";
-import { SectionPicker, useSectionSelection } from "./SectionPicker";
-import { buildSectionState } from "./sectionState";
-import { UnreadThreadList } from "./UnreadThreadList";
-import { useValueFormatter } from "./useValueFormatter";
+import { Screen } from "../../components/layout/Screen";
+import { useMeasuredWidth } from "../../components/layout/useMeasuredWidth";
+import { usePullToRefresh } from "../../components/layout/usePullToRefresh";
+import { Notice } from "../../components/Notice";
+import { PushPermissionCard } from "../../components/notifications/PushPermissionCard";
+import { Placeholder } from "../../components/Placeholder";
+import { QueryContent } from "../../components/QueryContent";
+import { useConnectionStatus } from "../../realtime/useSocket";
+import { useCurrentTime } from "../../runtime/useCurrentTime";
+import { useCooldown } from "../../utils/useCooldown";
+import { DOUBLE_TAP_INTERVAL_MS } from "../../utils/useDoubleTapGuard";
+import { EntrySheet, type EntryTarget } from "./entry/EntrySheet";
+import { ChildItemSheet, type ItemDraft } from "./entry/ItemSheet";
+import { useItemBuilder } from "./entry/useItemBuilder";
+import { GridCell } from "./grid/GridCell";
+import type { GridPage } from "./grid/gridPages";
+import { GridHeader, GridRow } from "./grid/GridRow";
+import { SleepCheckBanner } from "./grid/SleepCheckBanner";
+import { UnreadThreadList } from "./grid/UnreadThreadList";
+import { useDueRule } from "./grid/useDueRule";
+import { useGridLayout } from "./grid/useGridLayout";
+import { sortSections } from "./sectionAppearances";
+import { buildSectionState, type SectionState } from "./sectionState";
 
-/** Today's values of one section for every child, with the section picker and the group actions in the footer. */
+const CONTENT_STYLE = { paddingHorizontal: 16, paddingTop: 4, paddingBottom: 16 };
+
+function listSections(sections: LogbookSection[], entries: RosterEntry[]): LogbookSection[] {
+  return sections.filter((section) => entries.some(({ groupId }) => isSectionForGroup(section, groupId)));
+}
+
+/** Today's grid: a row for each child, and a column for each section. */
 export function GroupLogbook(): ReactElement {
   const { t } = useTranslation("logbook");
-  const navigation = useAppNavigation();
-  const isManager = useSession().user.role === "manager";
-  const isOffline = useConnectionStatus() === "offline";
+  const today = useToday();
   const currentTime = useCurrentTime();
-  const formatValue = useValueFormatter();
+  const isAuthor = useIsLogbookAuthor();
+  const isOffline = useConnectionStatus() === "offline";
+  const isDue = useDueRule(currentTime);
   const rosterQuery = useRoster();
   const templateQuery = useLogbookTemplate();
   const overviewQuery = useLogbookOverview();
-  const items = useLocalLogbookItems(useToday(), overviewQuery.data?.items ?? [], overviewQuery.dataUpdatedAt);
+  const { data: overview, dataUpdatedAt } = overviewQuery;
+  const items = useLocalLogbookItems(today, overview?.items ?? [], dataUpdatedAt);
+  const sleepChecks = useLocalSleepChecks(today, overview?.sleepChecks ?? [], dataUpdatedAt);
   const groups = rosterQuery.data?.groups ?? [];
   const entries = useRosterEntries(rosterQuery.data);
   const emptyState = useSetupPlaceholder(groups.length);
-  const selection = useSectionSelection();
   const [groupId, setGroupId] = useState<string | null>(null);
+  const [target, setTarget] = useState<EntryTarget | null>(null);
   const [draft, setDraft] = useState<ItemDraft | null>(null);
+  // A value closes its sheet, so the second tap of a double tap would reach the cell below it.
+  const sheetCooldown = useCooldown(DOUBLE_TAP_INTERVAL_MS);
 
+  const template = templateQuery.data;
+  const templateVersion = template?.version ?? 0;
+  const { buildItemWithValue } = useItemBuilder(templateVersion);
   const groupEntries = entries.filter((entry) => groupId === null || belongsToGroup(entry, groupId));
   const presentEntries = groupEntries.filter(({ status }) => status === "present");
-  const sortedEntries = [...presentEntries, ...groupEntries.filter(({ status }) => status !== "present")];
+  const sections = listSections(template?.sections ?? [], groupEntries);
+  const { width, onLayout } = useMeasuredWidth();
+  const { pages, pageId, selectPage, category, visibleSections, columnCount } = useGridLayout(sections, width);
+  const isWrapped = columnCount < visibleSections.length;
 
   // Recording needs the roster and the template. It also works when the overview cannot be loaded.
-  const isReady =
-    rosterQuery.data !== undefined &&
-    templateQuery.data !== undefined &&
-    (!overviewQuery.isPending || overviewQuery.isFetched || isOffline);
-  const listQuery = {
-    data: isReady ? sortedEntries : undefined,
-    error: rosterQuery.error ?? templateQuery.error,
-    refetch: () => Promise.all([rosterQuery.refetch(), templateQuery.refetch(), overviewQuery.refetch()]),
-  };
+  const isReady = rosterQuery.data && template && (!overviewQuery.isPending || overviewQuery.isFetched || isOffline);
+  const rows = isReady ? [...presentEntries, ...groupEntries.filter(({ status }) => status !== "present")] : [];
+  const refetch = (): Promise<unknown> =>
+    Promise.all([rosterQuery.refetch(), templateQuery.refetch(), overviewQuery.refetch()]);
+  const refreshProps = usePullToRefresh(refetch);
+  const hasPresentChild = rows.length > 0 && presentEntries.length > 0;
+  const hasSleepChecks = hasPresentChild && sections.some(isSleepSection);
 
-  function renderChild(entry: RosterEntry): ReactElement {
-    const state = selection && buildSectionState(entry, selection.versionedSection.section, items, currentTime);
-    const outboxEntries = items.filter(({ childId }) => childId === entry.id).flatMap((item) => item.entry ?? []);
-    const hasAttended = entry.status === "present" || entry.status === "left";
+  function getState(entry: RosterEntry, section: LogbookSection): SectionState {
+    return buildSectionState(entry, section, items, currentTime);
+  }
+
+  function openCell(state: SectionState): void {
+    const { child, section } = state;
+    if (section.fieldType === "text" && state.items.length === 0) {
+      setDraft({ item: buildItemWithValue(state), isNew: true, childName: getFullName(child) });
+    } else {
+      setTarget({ recipient: child, sections: [section], templateVersion });
+    }
+  }
+
+  function openGroupSheet(): void {
+    // A quantity is measured for each child.
+    const groupSections = listSections(sections, presentEntries).filter(({ fieldType }) => fieldType !== "quantity");
+    setTarget({ recipient: presentEntries, sections: sortSections(groupSections, category), templateVersion });
+  }
+
+  function closeSheet(): void {
+    setTarget(null);
+    sheetCooldown.startCooldown();
+  }
+
+  function buildPageOption(page: GridPage): Option<string> {
+    const hasDueCell = page.sections.some((section) =>
+      presentEntries.some((entry) => isDue(entry, getState(entry, section))),
+    );
+    const label = page.isFirst
+      ? t(`grid.categories.${page.category}`)
+      : page.sections.map(({ name }) => name).join(", ");
+    return { value: page.id, label, icon: hasDueCell && page.id !== pageId ? "time" : undefined };
+  }
+
+  function renderCell(entry: RosterEntry, section: LogbookSection): ReactElement {
+    const state = getState(entry, section);
     return (
-      <Card>
-        <ListRow
-          leading={<Avatar personId={entry.id} name={getFullName(entry)} />}
-          title={getFullName(entry)}
-          subtitle={state?.items.map(formatValue).join(" · ")}
-          onPress={() => navigation.navigate("Child", { childId: entry.id })}
-        >
-          {entry.status !== "present" && (
-            <Badge icon="home-outline" tone="secondary" label={t(hasAttended ? "group.left" : "group.notHere")} />
-          )}
-          <UnsentMark entries={outboxEntries} />
-        </ListRow>
-        {selection && state && hasAttended && (
-          <View className="px-3 pb-3">
-            <ChildQuickActions versionedSection={selection.versionedSection} state={state} onOpenDraft={setDraft} />
-          </View>
-        )}
-      </Card>
+      <GridCell
+        state={state}
+        templateVersion={templateVersion}
+        currentTime={currentTime}
+        isPresent={entry.status === "present"}
+        isDue={isDue(entry, state)}
+        isDisabled={sheetCooldown.isActive}
+        hasName={isWrapped}
+        onOpen={() => openCell(state)}
+      />
     );
   }
 
-  const footer = isReady && selection && entries.length > 0 && (
-    <>
-      <GroupQuickActions
-        key={selection.versionedSection.section.id}
-        versionedSection={selection.versionedSection}
-        presentStates={presentEntries.map((entry) =>
-          buildSectionState(entry, selection.versionedSection.section, items, currentTime),
-        )}
-      />
-      <SectionPicker {...selection} />
-    </>
+  const header = (
+    <View className="gap-3">
+      <GroupFilter groups={groups} entries={entries} groupId={groupId} onChange={setGroupId} />
+      <UnreadThreadList threads={overview?.unreadThreads ?? []} />
+      {hasSleepChecks && (
+        <SleepCheckBanner
+          status={getSleepStatus(
+            items.filter(({ childId }) => groupEntries.some(({ id }) => id === childId)),
+            sleepChecks,
+          )}
+          roomChildren={groupEntries}
+          intervalMinutes={template?.sleepCheckIntervalMinutes ?? null}
+          currentTime={currentTime}
+        />
+      )}
+      {rows.length > 0 && sections.length === 0 && <Notice tone="primary" message={t("template.empty")} />}
+      {rows.length > 0 && pages.length > 1 && (
+        <ChipGroup<string | undefined>
+          isScrollable
+          label={t("template.sections")}
+          options={pages.map(buildPageOption)}
+          value={pageId}
+          onChange={selectPage}
+        />
+      )}
+      {rows.length > 0 && <GridHeader sections={isWrapped ? [] : visibleSections} />}
+    </View>
   );
-  const templateButton = isManager && (
-    <IconButton
-      icon="options-outline"
-      label={t("template.title")}
-      onPress={() => navigation.navigate("LogbookTemplate")}
-    />
+  const footer = (
+    <View className="gap-3 pt-3">
+      {hasPresentChild && visibleSections.some(isSleepSection) && (
+        <AppText variant="caption" color="secondary" className="text-center">
+          {t("grid.hint")}
+        </AppText>
+      )}
+      {hasSleepChecks && isAuthor && template?.sleepCheckIntervalMinutes !== null && <PushPermissionCard />}
+    </View>
+  );
+  const groupButton = hasPresentChild && sections.length > 0 && (
+    <Button variant="tonal" label={t("group.open")} className="mr-2 max-w-[50%]" onPress={openGroupSheet} />
   );
 
   return (
-    <Screen title={t("title")} headerRight={templateButton} footer={footer}>
-      <QueryList
-        query={listQuery}
-        items={listQuery.data ?? []}
-        emptyState={emptyState}
-        renderItem={renderChild}
-        header={
-          <>
-            <GroupFilter groups={groups} entries={entries} groupId={groupId} onChange={setGroupId} />
-            <UnreadThreadList threads={overviewQuery.data?.unreadThreads ?? []} />
-            {isReady && !selection && <Notice tone="primary" message={t("template.empty")} />}
-          </>
-        }
-      />
-
+    <Screen title={t("title")} headerRight={groupButton}>
+      <View className="flex-1" onLayout={onLayout}>
+        <FlashList
+          {...refreshProps}
+          data={rows}
+          keyExtractor={({ id }) => id}
+          // The key prevents a recycled row from carrying one child's state over to another child.
+          renderItem={({ item: entry, index }) => (
+            <GridRow
+              key={entry.id}
+              entry={entry}
+              sections={visibleSections}
+              columnCount={columnCount}
+              isLast={index === rows.length - 1}
+              renderCell={(section) => renderCell(entry, section)}
+            />
+          )}
+          ListHeaderComponent={header}
+          ListFooterComponent={footer}
+          ListEmptyComponent={
+            <QueryContent
+              query={{ data: isReady ? rows : undefined, error: rosterQuery.error ?? templateQuery.error, refetch }}
+            >
+              {() => <Placeholder {...emptyState} />}
+            </QueryContent>
+          }
+          maintainVisibleContentPosition={{ disabled: true }}
+          contentContainerStyle={CONTENT_STYLE}
+        />
+      </View>
+      {target && <EntrySheet {...target} onClose={closeSheet} />}
       {draft && <ChildItemSheet {...draft} onClose={() => setDraft(null)} />}
     </Screen>
   );

@@ -1,6 +1,7 @@
 import {
   LOGBOOK_FIELD_TYPES,
   LOGBOOK_ICONS,
+  LOGBOOK_UNITS,
   logbookEndpoints,
   logbookSectionSchema,
   MAX_LOGBOOK_LABEL_LENGTH,
@@ -14,7 +15,8 @@ import { useTranslation } from "react-i18next";
 import type { z } from "zod";
 import { useLogbookTemplate } from "../../api/logbook/queries";
 import { useEndpointMutation } from "../../api/useEndpoint";
-import { ChoiceField } from "../../components/form/ChoiceField";
+import { useGroupOptions } from "../../components/facility/useGroupOptions";
+import { ChoiceField, MultiChoiceField } from "../../components/form/ChoiceField";
 import { FormLoader } from "../../components/form/FormLoader";
 import { FormScreen } from "../../components/form/FormScreen";
 import { SwitchField } from "../../components/form/SwitchField";
@@ -22,7 +24,8 @@ import { TextControl, TextField } from "../../components/form/TextField";
 import { useSchemaForm } from "../../components/form/useSchemaForm";
 import type { ScreenProps } from "../../routing/screenParams";
 import { useAdapters } from "../../runtime/useRuntime";
-import { SECTION_ICONS } from "./sectionIcons";
+import { SECTION_APPEARANCES } from "./sectionAppearances";
+import { useLogbookFormatters } from "./useLogbookFormatters";
 import { useFieldDescription } from "../../components/form/useFieldDescription";
 
 const NEW_SECTION: Omit<LogbookSection, "id"> = {
@@ -32,7 +35,11 @@ const NEW_SECTION: Omit<LogbookSection, "id"> = {
   options: [],
   hasEndTime: false,
   isRepeatable: false,
+  unit: null,
+  groupIds: [],
+  intervalMinutes: null,
 };
+const INTERVAL_OPTIONS_MINUTES = [60, 90, 120, 150, 180, 240];
 
 /** One option on each line. */
 function OptionsField({
@@ -43,15 +50,20 @@ function OptionsField({
   const { t } = useTranslation("logbook");
   const fieldType = useWatch({ control, name: "fieldType" });
   const { field, fieldState } = useController({ control, name: "options" });
-  useFieldDescription("options", { label: t("template.options") });
-  const hint = t("template.optionsHint", { limit: MAX_LOGBOOK_OPTION_COUNT, length: MAX_LOGBOOK_LABEL_LENGTH });
-  if (fieldType !== "choice" && !fieldState.invalid) {
+  const isQuantity = fieldType === "quantity";
+  const label = t(isQuantity ? "template.usualValues" : "template.options");
+  useFieldDescription("options", { label });
+  const hint = t(isQuantity ? "template.usualValuesHint" : "template.optionsHint", {
+    limit: MAX_LOGBOOK_OPTION_COUNT,
+    length: MAX_LOGBOOK_LABEL_LENGTH,
+  });
+  if (fieldType !== "choice" && !isQuantity && !fieldState.invalid) {
     return null;
   }
   return (
     <TextControl
       kind="multiline"
-      label={t("template.options")}
+      label={label}
       hint={hint}
       errorMessage={fieldState.invalid ? hint : undefined}
       value={(field.value ?? []).join("\n")}
@@ -64,6 +76,8 @@ function SectionForm({ template, sectionId }: { template: LogbookTemplate; secti
   const { t } = useTranslation(["logbook", "common"]);
   const updateTemplate = useEndpointMutation(logbookEndpoints.updateTemplate);
   const [newSectionId] = useState(useAdapters().generateUuid);
+  const groupOptions = useGroupOptions();
+  const { formatDuration } = useLogbookFormatters();
   const { version, sections } = template;
   const section = sections.find(({ id }) => id === sectionId);
 
@@ -74,8 +88,14 @@ function SectionForm({ template, sectionId }: { template: LogbookTemplate; secti
   const form = useSchemaForm(logbookSectionSchema, getValues(template));
   const { control } = form;
   const fieldType = useWatch({ control, name: "fieldType" });
+  const isRepeatable = useWatch({ control, name: "isRepeatable" });
 
-  function saveSection(input: LogbookSection, record: LogbookTemplate): Promise<LogbookTemplate> {
+  function saveSection(values: LogbookSection, record: LogbookTemplate): Promise<LogbookTemplate> {
+    // The form cannot show an archived group, so the user could not clear it.
+    const groupIds = values.groupIds.filter(
+      (id) => groupOptions.length === 0 || groupOptions.some(({ value }) => value === id),
+    );
+    const input = { ...values, groupIds };
     const nextSections = record.sections.some(({ id }) => id === input.id)
       ? record.sections.map((other) => (other.id === input.id ? input : other))
       : [...record.sections, input];
@@ -106,6 +126,14 @@ function SectionForm({ template, sectionId }: { template: LogbookTemplate; secti
         label={t("template.fieldType")}
         options={LOGBOOK_FIELD_TYPES.map((value) => ({ value, label: t(`template.fieldTypes.${value}`) }))}
       />
+      {fieldType === "quantity" && (
+        <ChoiceField
+          control={control}
+          name="unit"
+          label={t("template.unit")}
+          options={LOGBOOK_UNITS.map((value) => ({ value, label: value }))}
+        />
+      )}
       <OptionsField control={control} />
       {fieldType === "time" && (
         <SwitchField
@@ -121,13 +149,35 @@ function SectionForm({ template, sectionId }: { template: LogbookTemplate; secti
         label={t("template.isRepeatable")}
         hint={t("template.isRepeatableHint")}
       />
+      {isRepeatable && (
+        <ChoiceField
+          control={control}
+          name="intervalMinutes"
+          label={t("template.interval")}
+          hint={t("template.intervalHint")}
+          options={[
+            { value: null, label: t("template.never") },
+            ...INTERVAL_OPTIONS_MINUTES.map((value) => ({ value, label: formatDuration(value) })),
+          ]}
+        />
+      )}
+      {groupOptions.length > 0 && (
+        <MultiChoiceField
+          control={control}
+          name="groupIds"
+          label={t("template.groups")}
+          hint={t("template.groupsHint")}
+          options={groupOptions}
+        />
+      )}
       <ChoiceField
         control={control}
         name="icon"
         label={t("template.icon")}
+        hint={t("template.iconHint")}
         options={LOGBOOK_ICONS.map((value) => ({
           value,
-          icon: SECTION_ICONS[value],
+          icon: SECTION_APPEARANCES[value].icon,
           label: t(`template.icons.${value}`),
         }))}
       />

@@ -1,11 +1,10 @@
-import type { Child, Home, LatestMediaItem } from "@nidelle/contracts";
+import type { Child, Home } from "@nidelle/contracts";
 import type { ReactElement } from "react";
 import { useTranslation } from "react-i18next";
-import { Image, Pressable, StyleSheet, useWindowDimensions, View } from "react-native";
-import { useImageUri } from "../../api/media";
+import { Pressable, useWindowDimensions, View } from "react-native";
 import { AppText } from "../../components/AppText";
 import { Badge } from "../../components/Badge";
-import { Icon } from "../../components/Icon";
+import { LargePhoto } from "../../components/media/LargePhoto";
 import { MediaThumbnail } from "../../components/media/MediaThumbnail";
 import { useFormatters } from "../../i18n/useFormatters";
 import { useAppNavigation } from "../../routing/useAppNavigation";
@@ -13,37 +12,6 @@ import { useLayout } from "../../theme/useLayout";
 
 /** The photo's maximum height, as a fraction of the window's. A sibling's card below it requires the smaller one. */
 const PHOTO_HEIGHT_FRACTIONS = { withSibling: 0.19, alone: 0.4 };
-
-interface LargePhotoProps {
-  item: LatestMediaItem;
-  maxHeight: number;
-  onPress(): void;
-}
-
-/** Displays the thumbnail until the full photo is loaded. */
-function LargePhoto({ item, maxHeight, onPress }: LargePhotoProps): ReactElement {
-  const { t } = useTranslation("media");
-  const { formatDateTime } = useFormatters();
-  const thumbnailUri = useImageUri(item, "thumbnail").data;
-  const uri = useImageUri(item, item.kind === "photo" ? "full" : "thumbnail").data ?? thumbnailUri;
-  return (
-    <Pressable
-      role="button"
-      aria-label={`${t(`kinds.${item.kind}`)}, ${formatDateTime(item.createdAt)}`}
-      onPress={() => onPress()}
-      className="items-center justify-center overflow-hidden bg-inset active:opacity-80 web:[outline-offset:-3px]"
-      style={{ maxHeight }}
-    >
-      <View className="aspect-[4/3] w-full" />
-      {uri && <Image testID="thumbnail-image" source={{ uri }} resizeMode="cover" style={StyleSheet.absoluteFill} />}
-      {(!uri || item.kind === "video") && (
-        <View className="absolute rounded-full bg-card p-3">
-          <Icon name={item.kind === "video" ? "play" : "image-outline"} color="primary" size={28} />
-        </View>
-      )}
-    </Pressable>
-  );
-}
 
 interface MediaChildCardRowsProps {
   home: Home;

@@ -11,7 +11,7 @@ import { useToast } from "../../components/Toast";
 import { buildTargetAction } from "../../notifications/buildTargetAction";
 import { useAppNavigation } from "../../routing/useAppNavigation";
 import { NotificationRow } from "./NotificationRow";
-import { PushPermissionCard } from "./PushPermissionCard";
+import { PushPermissionCard } from "../../components/notifications/PushPermissionCard";
 
 export function InboxScreen(): ReactElement {
   const { t } = useTranslation(["notifications", "common"]);

@@ -20,7 +20,7 @@ import { Section } from "../../components/layout/Section";
 import { useToast } from "../../components/Toast";
 import { usePushPermission } from "../../notifications/usePushPermission";
 import { EmailPreferenceSection } from "./EmailPreferenceSection";
-import { PushPermissionCard } from "./PushPermissionCard";
+import { PushPermissionCard } from "../../components/notifications/PushPermissionCard";
 
 function CategorySwitch({ category, isEnabled }: { category: NotificationCategory; isEnabled: boolean }): ReactElement {
   const { t } = useTranslation("notifications");

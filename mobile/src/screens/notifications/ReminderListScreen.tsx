@@ -8,7 +8,7 @@ import { QueryList } from "../../components/QueryList";
 import { Screen } from "../../components/layout/Screen";
 import { SegmentedFilter } from "../../components/filters/SegmentedFilter";
 import { useAppNavigation } from "../../routing/useAppNavigation";
-import { PushPermissionCard } from "./PushPermissionCard";
+import { PushPermissionCard } from "../../components/notifications/PushPermissionCard";
 import { ReminderRow } from "./ReminderRow";
 import { useLocalReminders } from "./useLocalReminders";
 

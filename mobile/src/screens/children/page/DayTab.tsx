@@ -6,7 +6,7 @@ import { DayStepper } from "../../../components/filters/DayStepper";
 import type { ChildParams } from "../../../routing/screenParams";
 import { AttendanceDay } from "../../attendance/ChildAttendance";
 import { ChildDayContent } from "../../logbook/ChildDayPanel";
-import { ChildItemSheet, type ItemDraft } from "../../logbook/ItemSheet";
+import { ChildItemSheet, type ItemDraft } from "../../logbook/entry/ItemSheet";
 import type { PageChild } from "./useChildPage";
 
 interface DayTabProps {

@@ -8,7 +8,7 @@ import { ListRow } from "../../../components/ListRow";
 import { Sheet } from "../../../components/Sheet";
 import { useAppNavigation } from "../../../routing/useAppNavigation";
 import { CommentSheet } from "../../logbook/CommentSheet";
-import { ChildItemSheet, type ItemDraft } from "../../logbook/ItemSheet";
+import { ChildItemSheet, type ItemDraft } from "../../logbook/entry/ItemSheet";
 import { QuickEntryBar } from "../../logbook/QuickEntryBar";
 import type { PageChild } from "./useChildPage";
 

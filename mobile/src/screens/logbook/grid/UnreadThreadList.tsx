@@ -1,11 +1,11 @@
 import type { UnreadLogbookThread } from "@nidelle/contracts";
 import { useState, type ReactElement } from "react";
 import { useTranslation } from "react-i18next";
-import { Card } from "../../components/Card";
-import { IconTile } from "../../components/Icon";
-import { ListRow } from "../../components/ListRow";
-import { useFormatters } from "../../i18n/useFormatters";
-import { useAppNavigation } from "../../routing/useAppNavigation";
+import { Card } from "../../../components/Card";
+import { IconTile } from "../../../components/Icon";
+import { ListRow } from "../../../components/ListRow";
+import { useFormatters } from "../../../i18n/useFormatters";
+import { useAppNavigation } from "../../../routing/useAppNavigation";
 
 /** Several threads collapse to one row, so that the children stay on the first screen. */
 export function UnreadThreadList({ threads }: { threads: UnreadLogbookThread[] }): ReactElement | null {

@@ -1,10 +1,10 @@
 import type { ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { useSession } from "../../auth/useSession";
-import { AppText } from "../../components/AppText";
-import { Button } from "../../components/Button";
-import { Card } from "../../components/Card";
-import { useToast } from "../../components/Toast";
+import { AppText } from "../AppText";
+import { Button } from "../Button";
+import { Card } from "../Card";
+import { useToast } from "../Toast";
 import { usePushPermission, useRequestPushPermission } from "../../notifications/usePushPermission";
 import { useAdapters } from "../../runtime/useRuntime";
 

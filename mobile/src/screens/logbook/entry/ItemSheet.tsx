@@ -3,6 +3,7 @@ import {
   createLogbookValueSchema,
   getLocalTime,
   logbookItemNoteSchema,
+  NEW_LOGBOOK_ITEM_VERSION,
   timeSchema,
   type LogbookItem,
   type LogbookSection,
@@ -10,14 +11,15 @@ import {
 import type { ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { z } from "zod";
-import { useLogbookWriter } from "../../api/logbook/outbox";
-import { useSession } from "../../auth/useSession";
-import { ChoiceField } from "../../components/form/ChoiceField";
-import { DateTimeField } from "../../components/form/DateTimeField";
-import { FormSheet } from "../../components/form/FormSheet";
-import { TextField } from "../../components/form/TextField";
-import { useSchemaForm } from "../../components/form/useSchemaForm";
-import { useAdapters } from "../../runtime/useRuntime";
+import { useLogbookWriter } from "../../../api/logbook/outbox";
+import { useSession } from "../../../auth/useSession";
+import { AppText } from "../../../components/AppText";
+import { ChoiceField } from "../../../components/form/ChoiceField";
+import { DateTimeField } from "../../../components/form/DateTimeField";
+import { FormSheet } from "../../../components/form/FormSheet";
+import { TextField } from "../../../components/form/TextField";
+import { useSchemaForm } from "../../../components/form/useSchemaForm";
+import { useAdapters } from "../../../runtime/useRuntime";
 
 interface ItemFormValues {
   value: string;
@@ -50,7 +52,10 @@ interface ItemSheetProps {
   targetName: string;
   draftId: string;
   /** `baseItem` is the latest known state of `item`. */
-  onSave(fields: Pick<LogbookItem, "at" | "endAt" | "value" | "note">, baseItem: LogbookItem): Promise<unknown>;
+  onSave(
+    fields: Pick<LogbookItem, "at" | "endAt" | "isEndedByDeparture" | "value" | "note">,
+    baseItem: LogbookItem,
+  ): Promise<unknown>;
   onDelete?: () => Promise<unknown>;
   onClose(): void;
 }
@@ -78,7 +83,9 @@ export function ItemSheet({ item, targetName, draftId, onSave, onDelete, onClose
     const baseValues = getValues(baseItem);
     const at = time === baseValues.time ? baseItem.at : buildInstant(date, time, timezone);
     const editedEndAt = endTime === time ? at : endTime && buildInstant(date, endTime, timezone);
-    return onSave({ value, note, at, endAt: endTime === baseValues.endTime ? baseItem.endAt : editedEndAt }, baseItem);
+    const { endAt, isEndedByDeparture } =
+      endTime === baseValues.endTime ? baseItem : { endAt: editedEndAt, isEndedByDeparture: false };
+    return onSave({ value, note, at, endAt, isEndedByDeparture }, baseItem);
   }
 
   const removal = onDelete && {
@@ -106,6 +113,15 @@ export function ItemSheet({ item, targetName, draftId, onSave, onDelete, onClose
           options={section.options.map((option) => ({ value: option, label: option }))}
         />
       )}
+      {section.fieldType === "quantity" && (
+        <TextField
+          autoFocus={item.value === ""}
+          control={control}
+          name="value"
+          kind="decimal"
+          label={t("item.quantity", { unit: section.unit })}
+        />
+      )}
       {section.fieldType === "text" && (
         <TextField autoFocus control={control} name="value" kind="multiline" label={t("item.text")} />
       )}
@@ -119,6 +135,11 @@ export function ItemSheet({ item, targetName, draftId, onSave, onDelete, onClose
         <DateTimeField isNullable control={control} name="endTime" mode="time" label={t("item.endTime")} />
       )}
       {section.fieldType !== "text" && <TextField control={control} name="note" label={t("item.note")} />}
+      {item.version !== NEW_LOGBOOK_ITEM_VERSION && (
+        <AppText variant="caption" color="secondary">
+          {t("item.author", { name: item.authorName })}
+        </AppText>
+      )}
     </FormSheet>
   );
 }
