@@ -20,7 +20,7 @@ const SLEEP_CHECK_TRIGGER_COUNT = 4;
 interface ReminderTrigger extends Pick<ScheduledReminder, "id" | "dueAt" | "target"> {
   delayMs?: number;
   /** Replaces the generic text. */
-  text?: NotificationText;
+  pushText?: NotificationText;
 }
 
 /** A trigger is needed when its delay has not elapsed, and it is due after `lastAlertTimeMs`. */
@@ -53,7 +53,7 @@ function listSleepCheckTriggers(
     id: `sleepCheck:${index}`,
     dueAt: new Date(dueTimeMs + (pastTriggerCount + index) * intervalMs).toISOString(),
     target: { screen: "Logbook" },
-    text,
+    pushText: text,
   }));
 }
 
@@ -115,11 +115,11 @@ export function useReminderScheduling(): void {
           target: { screen: "Illness", params: { childId } },
         })),
     ];
-    for (const { id, dueAt, target, text, delayMs = 0 } of triggers) {
+    for (const { id, dueAt, target, pushText, delayMs = 0 } of triggers) {
       // The reminder's text can hold health details, so it is not passed to the lock screen.
       const title = t("reminders.pushTitle", { time: formatTime(dueAt) });
       const triggerAt = new Date(Date.parse(dueAt) + delayMs).toISOString();
-      void pushGateway.schedule({ id, dueAt: triggerAt, target, title, body: t("reminders.pushBody"), ...text });
+      void pushGateway.schedule({ id, dueAt: triggerAt, target, title, body: t("reminders.pushBody"), ...pushText });
     }
   }, [
     pushGateway,

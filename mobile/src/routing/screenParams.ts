@@ -16,8 +16,6 @@ export type ChildLogbookParams = {
   childId?: string;
   /** The initially selected day. The default is today. */
   date?: string;
-  /** Opens the form of this item, whose queued save the server rejected. */
-  rejectedItemId?: string;
 };
 export type ChildTabName = "day" | "health" | "family" | "file";
 export type ChildParams = {

@@ -22,7 +22,6 @@ export const en: typeof fr = {
     actions: { call: "Call", write: "Write", photo: "Photo", photos: "Photos", note: "Note" },
     callTitle: "Who to call?",
     writeTitle: "Who to write to?",
-    noteTitle: "Note for {{name}}",
     observation: "Write an observation",
     dailyRecords: "Day to day",
     paperwork: "Documents and forms",

@@ -20,7 +20,6 @@ export const fr = {
     actions: { call: "Appeler", write: "Écrire", photo: "Photo", photos: "Photos", note: "Noter" },
     callTitle: "Qui appeler ?",
     writeTitle: "À qui écrire ?",
-    noteTitle: "Noter pour {{name}}",
     observation: "Écrire une observation",
     dailyRecords: "Au quotidien",
     paperwork: "Documents et formulaires",

@@ -1,5 +1,5 @@
 import { addDays, getFullName, getWeekStart, isStaff } from "@nidelle/contracts";
-import { useState, type ReactElement } from "react";
+import { useState, type ReactElement, type ReactNode } from "react";
 import { useTranslation } from "react-i18next";
 import { View } from "react-native";
 import { useRejectedLogbookItem } from "../../api/logbook/outbox";
@@ -17,22 +17,31 @@ import { WeekCharts } from "./timeline/WeekCharts";
 
 interface ChildDayProps {
   child: LogbookChild;
-  /** The default is today. */
-  initialDate?: string;
+  /** Undefined stands for today, and follows the facility's midnight. */
+  date: string | undefined;
+  onDateChange(date: string | undefined): void;
+  /** Above and below the timeline. The week view has neither. */
+  header?: ReactNode;
+  footer?: ReactNode;
   /** A rejected outbox entry, whose form opens at once. */
   rejectedItemId?: string;
 }
 
 /** One child's timeline and week charts, with their date controls and sheets. Render it inside a ScrollContent. */
-export function ChildDay({ child, initialDate, rejectedItemId }: ChildDayProps): ReactElement {
+export function ChildDay({
+  child,
+  date: selectedDate,
+  onDateChange,
+  header,
+  footer,
+  rejectedItemId,
+}: ChildDayProps): ReactElement {
   const { t } = useTranslation("logbook");
   const { user } = useSession();
   const today = useToday();
   const isReadOnly = useIsChildReadOnly(child.id);
   const childName = getFullName(child);
   const rejectedItem = useRejectedLogbookItem(rejectedItemId);
-  // An undefined selection follows the facility's midnight.
-  const [selectedDate, setSelectedDate] = useState(initialDate);
   const [isWeekVisible, setIsWeekVisible] = useState(false);
   const [isAdding, setIsAdding] = useState(false);
   const [draft, setDraft] = useState<ItemDraft | null>(
@@ -41,7 +50,7 @@ export function ChildDay({ child, initialDate, rejectedItemId }: ChildDayProps):
   const date = selectedDate ?? today;
 
   function selectDate(nextDate: string): void {
-    setSelectedDate(nextDate < today ? nextDate : undefined);
+    onDateChange(nextDate < today ? nextDate : undefined);
   }
 
   function openDay(nextDate: string): void {
@@ -50,7 +59,7 @@ export function ChildDay({ child, initialDate, rejectedItemId }: ChildDayProps):
   }
 
   return (
-    <View className="gap-1">
+    <View className="gap-2">
       <View className="flex-row items-start">
         <View className="min-h-12 flex-1 justify-center pr-2">
           {isWeekVisible ? (
@@ -70,6 +79,7 @@ export function ChildDay({ child, initialDate, rejectedItemId }: ChildDayProps):
           )}
         </View>
       </View>
+      {!isWeekVisible && header}
       <SwipeArea onSwipe={(step) => selectDate(addDays(date, isWeekVisible ? 7 * step : step))}>
         {isWeekVisible ? (
           <WeekCharts childId={child.id} date={date} onSelectDate={openDay} />
@@ -84,6 +94,7 @@ export function ChildDay({ child, initialDate, rejectedItemId }: ChildDayProps):
           />
         )}
       </SwipeArea>
+      {!isWeekVisible && footer}
       {isAdding && <NewItemSheet child={child} date={date} onClose={() => setIsAdding(false)} />}
       {draft && <ChildItemSheet {...draft} onClose={() => setDraft(null)} />}
     </View>

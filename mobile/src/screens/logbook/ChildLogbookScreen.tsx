@@ -15,13 +15,14 @@ import type { ChildLogbookParams, ScreenProps } from "../../routing/screenParams
 import { ChildDay } from "./ChildDay";
 import type { LogbookChild } from "./sectionState";
 
-function ChildLogbook({ childId: initialChildId, date, rejectedItemId }: ChildLogbookParams): ReactElement {
+function ChildLogbook({ childId: initialChildId, date: initialDate }: ChildLogbookParams): ReactElement {
   const { t } = useTranslation("logbook");
   const { user } = useSession();
   const queryClient = useQueryClient();
   const childrenQuery = useChildren();
   const home = useHome().data;
   const [childId, setChildId] = useState(initialChildId);
+  const [date, setDate] = useState(initialDate);
   // Home is always cached, so it identifies the child on an offline device that never loaded the list.
   const children: LogbookChild[] = childrenQuery.data ?? home?.roster.children ?? [];
   const selectedChildId = childId ?? home?.roster.children[0]?.id ?? children[0]?.id;
@@ -51,7 +52,7 @@ function ChildLogbook({ childId: initialChildId, date, rejectedItemId }: ChildLo
     <Screen title={getFullName(child)}>
       <ScrollContent onRefresh={() => invalidateResource(queryClient, "logbook")}>
         {siblingPicker}
-        <ChildDay child={child} initialDate={date} rejectedItemId={rejectedItemId} />
+        <ChildDay child={child} date={date} onDateChange={setDate} />
       </ScrollContent>
     </Screen>
   );

@@ -34,7 +34,7 @@ export function LogbookChildCardRows({ home, child }: { home: Home; child: Child
       <SupplyNotice supplies={totals?.supplies ?? []} />
       <TotalTiles
         tiles={totalTiles.length > 0 ? totalTiles : itemTiles}
-        onPress={() => navigation.navigate("ChildLogbook", { childId: child.id, date })}
+        onPress={() => navigation.navigate("Child", { childId: child.id, date })}
       />
     </View>
   );

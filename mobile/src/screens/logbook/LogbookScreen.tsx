@@ -3,7 +3,7 @@ import type { ReactElement } from "react";
 import { useSession } from "../../auth/useSession";
 import type { ScreenProps } from "../../routing/screenParams";
 import { ChildLogbookScreen } from "./ChildLogbookScreen";
-import { GroupLogbook } from "./GroupLogbook";
+import { GroupLogbook } from "./grid/GroupLogbook";
 
 export function LogbookScreen({ route }: ScreenProps<"Logbook">): ReactElement {
   const { user } = useSession();

@@ -1,5 +1,5 @@
 import { getFullName, isSectionForGroup, type LogbookItem, type LogbookSection } from "@nidelle/contracts";
-import { useState, type ReactElement } from "react";
+import { useState, type ReactElement, type ReactNode } from "react";
 import { useTranslation } from "react-i18next";
 import { useRoster } from "../../api/attendance/queries";
 import { useLogbookTemplate } from "../../api/logbook/queries";
@@ -21,9 +21,12 @@ interface NewItemSheetProps {
   /** The default is today. */
   date?: string;
   onClose(): void;
+  /** Other things to record today, below the sections. */
+  children?: ReactNode;
 }
 
-interface PastItemSheetProps extends Required<NewItemSheetProps> {
+interface PastItemSheetProps extends Pick<NewItemSheetProps, "child" | "onClose"> {
+  date: string;
   sections: LogbookSection[];
   templateVersion: number;
 }
@@ -53,7 +56,7 @@ function PastItemSheet({ child, date, sections, templateVersion, onClose }: Past
 }
 
 /** Adds a value in any of the child's sections. */
-export function NewItemSheet({ child, date, onClose }: NewItemSheetProps): ReactElement {
+export function NewItemSheet({ child, date, onClose, children }: NewItemSheetProps): ReactElement {
   const { t } = useTranslation("logbook");
   const today = useToday();
   const templateQuery = useLogbookTemplate();
@@ -70,6 +73,7 @@ export function NewItemSheet({ child, date, onClose }: NewItemSheetProps): React
           <QueryContent query={templateQuery}>
             {() => <Notice tone="primary" message={t("template.empty")} />}
           </QueryContent>
+          {children}
         </Sheet>
       );
     }
@@ -77,7 +81,9 @@ export function NewItemSheet({ child, date, onClose }: NewItemSheetProps): React
     return date && date !== today ? (
       <PastItemSheet {...sheetProps} child={child} date={date} />
     ) : (
-      <EntrySheet {...sheetProps} recipient={child} />
+      <EntrySheet {...sheetProps} recipient={child}>
+        {children}
+      </EntrySheet>
     );
   }
 

@@ -47,5 +47,5 @@ export function buildSectionState(
   const lastItem = items.at(-1);
   const isCurrent =
     lastItem?.section.fieldType === section.fieldType && isCurrentItem(lastItem, section, currentTime, elapsedMinutes);
-  return { child, items, currentItem: isCurrent ? lastItem : undefined };
+  return { child, section, items, currentItem: isCurrent ? lastItem : undefined };
 }

@@ -1,12 +1,9 @@
-import { getFullName } from "@nidelle/contracts";
-import { useState, type ReactElement } from "react";
-import { useRejectedLogbookItem } from "../../../api/logbook/outbox";
-import { useToday } from "../../../auth/useSession";
-import { DayStepper } from "../../../components/filters/DayStepper";
+import { isStaff } from "@nidelle/contracts";
+import type { ReactElement } from "react";
+import { useSession, useToday } from "../../../auth/useSession";
 import type { ChildParams } from "../../../routing/screenParams";
 import { AttendanceDay } from "../../attendance/ChildAttendance";
-import { ChildDayContent } from "../../logbook/ChildDayPanel";
-import { ChildItemSheet, type ItemDraft } from "../../logbook/entry/ItemSheet";
+import { ChildDay } from "../../logbook/ChildDay";
 import type { PageChild } from "./useChildPage";
 
 interface DayTabProps {
@@ -18,24 +15,20 @@ interface DayTabProps {
 
 export function DayTab({ child, params, onDateChange }: DayTabProps): ReactElement {
   const today = useToday();
-  const rejectedItem = useRejectedLogbookItem(params.rejectedItemId);
-  const [draft, setDraft] = useState<ItemDraft | null>(
-    rejectedItem ? { item: rejectedItem, isNew: true, childName: getFullName(child) } : null,
-  );
+  const { user } = useSession();
   const date = params.date ?? today;
-
-  function selectDate(nextDate: string): void {
-    onDateChange(nextDate === today ? undefined : nextDate);
-  }
+  const attendance = isStaff(user) && <AttendanceDay childId={child.id} date={date} />;
+  // A manager usually opens a past day to correct its attendance.
+  const isAttendanceFirst = user.role === "manager" && date < today;
 
   return (
-    <>
-      <DayStepper date={date} maxDate={today} onChange={selectDate} />
-      <AttendanceDay childId={child.id} date={date} />
-      {!child.details?.isErased && (
-        <ChildDayContent child={child} date={date} onDateChange={selectDate} onOpenDraft={setDraft} />
-      )}
-      {draft && <ChildItemSheet {...draft} onClose={() => setDraft(null)} />}
-    </>
+    <ChildDay
+      child={child}
+      date={params.date}
+      rejectedItemId={params.rejectedItemId}
+      onDateChange={onDateChange}
+      header={isAttendanceFirst && attendance}
+      footer={!isAttendanceFirst && attendance}
+    />
   );
 }

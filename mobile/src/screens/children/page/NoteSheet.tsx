@@ -1,15 +1,13 @@
 import { isStaff } from "@nidelle/contracts";
-import { useState, type ReactElement } from "react";
+import type { ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { useSession, useToday } from "../../../auth/useSession";
 import { Card } from "../../../components/Card";
 import { IconTile } from "../../../components/Icon";
 import { ListRow } from "../../../components/ListRow";
-import { Sheet } from "../../../components/Sheet";
 import { useAppNavigation } from "../../../routing/useAppNavigation";
 import { CommentSheet } from "../../logbook/CommentSheet";
-import { ChildItemSheet, type ItemDraft } from "../../logbook/entry/ItemSheet";
-import { QuickEntryBar } from "../../logbook/QuickEntryBar";
+import { NewItemSheet } from "../../logbook/NewItemSheet";
 import type { PageChild } from "./useChildPage";
 
 /** Staff record a logbook value, an observation or an accident. A guardian comments on today's logbook. */
@@ -18,7 +16,6 @@ export function NoteSheet({ child, onClose }: { child: PageChild; onClose(): voi
   const navigation = useAppNavigation();
   const { user } = useSession();
   const today = useToday();
-  const [draft, setDraft] = useState<ItemDraft | null>(null);
 
   function openForm(screen: "NewObservation" | "AccidentReportForm"): void {
     onClose();
@@ -28,12 +25,8 @@ export function NoteSheet({ child, onClose }: { child: PageChild; onClose(): voi
   if (!isStaff(user)) {
     return <CommentSheet thread={{ childId: child.id, date: today, guardianId: user.id }} onClose={onClose} />;
   }
-  if (draft) {
-    return <ChildItemSheet {...draft} onClose={onClose} />;
-  }
   return (
-    <Sheet title={t("page.noteTitle", { name: child.firstName })} onClose={onClose}>
-      <QuickEntryBar child={child} onOpenDraft={setDraft} />
+    <NewItemSheet child={child} onClose={onClose}>
       <Card>
         <ListRow
           leading={<IconTile name="leaf" tone="development" />}
@@ -46,6 +39,6 @@ export function NoteSheet({ child, onClose }: { child: PageChild; onClose(): voi
           onPress={() => openForm("AccidentReportForm")}
         />
       </Card>
-    </Sheet>
+    </NewItemSheet>
   );
 }

@@ -73,7 +73,7 @@ it("opens the logbook in one tap for a home provider", async () => {
 
   await pressButton("Logbook");
 
-  expect(await screen.findByRole("button", { name: "Ate well, Léa Tremblay" })).toBeOnTheScreen();
+  expect(await screen.findByRole("button", { name: "Diaper, Léa Tremblay" })).toBeOnTheScreen();
 });
 
 it("opens the tiles of the pressed room", async () => {

@@ -15,7 +15,7 @@ import {
   removeLogbookSection,
   setLogbookOptions,
 } from "@nidelle/dev/testing/logbookFixtures";
-import { screen, waitFor } from "@testing-library/react-native";
+import { fireEvent, screen, waitFor } from "@testing-library/react-native";
 import { launchApp, launchSignedInApp, restartApp } from "../../../../jest/device";
 import {
   fillField,
@@ -25,10 +25,12 @@ import {
   pressElement,
   waitUntilAbsent,
 } from "../../../../jest/interactions";
+import { waitForPersistedTexts } from "../../../../jest/queryCache";
 import { setUpTestServer } from "../../../../jest/server";
 
 const server = setUpTestServer();
 const OTHER_FIRST_NAMES = ["Noah", "Adam", "Mai", "Rose", "Alice", "Thomas", "Zoé"];
+const PAGE_NAMES_BY_SECTION = { Diaper: "Care", Lunch: "Meals", Mood: "Mood", Note: "Notes" };
 
 /** Creates a group whose first child is Léa. Its first `presentCount` children are present. */
 async function createRoster(childCount, presentCount = childCount) {
@@ -57,8 +59,19 @@ function waitForStoredValues({ educatorClient, children }, expectedValues) {
   });
 }
 
+/** Presses the child's cell, on the page of the grid that has the section. */
+async function pressCell(sectionName, childName = "Léa Tremblay") {
+  await pressElement("radio", PAGE_NAMES_BY_SECTION[sectionName]);
+  await pressButton(new RegExp(`^${sectionName}, ${childName}`));
+}
+
+async function recordGroupValue(label) {
+  await pressButton("Whole group");
+  await pressButton(label);
+}
+
 async function disconnectDevice() {
-  await screen.findByRole("radio", { name: "Lunch" });
+  await screen.findByRole("radio", { name: "Meals" });
   await server.setReachable(false);
   await screen.findByText(/^Offline/);
 }
@@ -68,34 +81,34 @@ async function queueValueOffline(user, sectionName, option) {
   const device = await launchSignedInApp(server, user);
   await openTab("Logbook");
   await disconnectDevice();
-  await pressElement("radio", sectionName);
-  await pressButton(`${option}, Léa Tremblay`);
-  await screen.findByRole("button", { name: `${option}, Léa Tremblay`, selected: true });
+  await pressCell(sectionName);
+  await pressButton(`${option}, ${sectionName}`);
+  await screen.findByText(`${sectionName}: saved for Léa`);
   screen.unmount();
   await server.setReachable(true);
   return device;
 }
 
 describe("group", () => {
-  it('records "Ate well" for the 6 present children of 8 in 3 taps', async () => {
+  it('records "Ate well" for the 6 present children of 8 in 2 taps', async () => {
     const fixture = await createRoster(8, 6);
-    await launchSignedInApp(server, fixture.educator);
+    await openLogbook(fixture.educator);
 
-    await openTab("Logbook");
-    await pressElement("radio", "Lunch");
-    await pressButton("Ate well, For all 6 children here");
+    await pressButton("Whole group");
+    await pressButton("Ate well, Lunch");
 
     await screen.findByText("Lunch: saved for 6 children");
     await waitForStoredValues(fixture, [...Array(6).fill(["Ate well"]), [], []]);
   });
 
-  it("edits an exception in one tap", async () => {
+  it("edits an exception", async () => {
     const fixture = await createRoster(2);
     await openLogbook(fixture.educator);
-    await pressButton("Ate well, For all 2 children here");
+    await recordGroupValue("Ate well, Lunch");
     await screen.findByText("Lunch: saved for 2 children");
 
-    await pressButton("Half, Noah Tremblay");
+    await pressCell("Lunch", "Noah Tremblay");
+    await pressButton("Half, Lunch");
 
     await waitForStoredValues(fixture, [["Ate well"], ["Half"]]);
   });
@@ -104,7 +117,7 @@ describe("group", () => {
     const fixture = await createRoster(3);
     await createLogbookItem(fixture.educatorClient, { childId: fixture.child.id, value: "Refused" });
     await openLogbook(fixture.educator);
-    await pressButton("Ate well, For the other 2 children here");
+    await recordGroupValue("Ate well, Lunch");
 
     await pressButton("Undo");
 
@@ -120,8 +133,8 @@ describe("group", () => {
     await createLogbookItem(fixture.educatorClient, { childId: fixture.child.id, sectionName: "Diaper", at });
     await openLogbook(fixture.educator);
 
-    await pressElement("radio", "Diaper");
-    await pressButton("Soiled, Léa Tremblay");
+    await pressCell("Diaper");
+    await pressButton("Soiled, Diaper");
 
     await waitForStoredValues(fixture, [expectedValues]);
   });
@@ -131,18 +144,16 @@ describe("group", () => {
     await createLogbookItem(educatorClient, { childId: child.id, sectionName: "Nap", at: buildTestInstant("08:45") });
     await openLogbook(educator);
 
-    await pressElement("radio", "Nap");
-    await pressButton("End (1), Nap");
+    await recordGroupValue("End (1), Nap");
 
-    expect(await screen.findByText(/^8:45.+ to 10:00.+ \(1 h 15 min\)$/)).toBeOnTheScreen();
+    expect(await screen.findByLabelText(/^Nap, Léa Tremblay, 1h 15m, until 10:00/)).toBeOnTheScreen();
   });
 
   it("stores one child's note on that child only", async () => {
     const fixture = await createRoster(2);
     await openLogbook(fixture.educator);
 
-    await pressElement("radio", "Note");
-    await pressButton("Write, Noah Tremblay");
+    await pressCell("Note", "Noah Tremblay");
     await fillField("Text", "Built a tower");
     await pressButton("Save");
 
@@ -152,8 +163,7 @@ describe("group", () => {
 
   it("asks before discarding typed text", async () => {
     await openLogbook((await createRoster(1)).educator);
-    await pressElement("radio", "Note");
-    await pressButton("Write, Léa Tremblay");
+    await pressCell("Note");
     await fillField("Text", "Built a tower");
 
     await pressButton("Close");
@@ -166,7 +176,7 @@ describe("group", () => {
     const { educator, educatorClient, child } = await createRoster(1);
     await openLogbook(educator);
 
-    await pressButton(/^Léa Tremblay/);
+    await pressButton(/^Day of Léa/);
     await pressButton("Previous day");
     await pressButton("Add an entry");
     await pressButton("Mood");
@@ -184,8 +194,8 @@ describe("a note on a nap that a colleague ends in the meantime", () => {
     const nap = await createLogbookItem(managerClient, { childId: child.id, sectionName: "Nap" });
     const device = await launchSignedInApp(server, educator);
     await openTab("Logbook");
-    await pressElement("radio", "Nap");
-    await pressButton("Edit, Léa Tremblay");
+    fireEvent(await screen.findByLabelText(/^Nap, Léa Tremblay, Asleep/), "longPress");
+    await pressButton("Edit, Nap");
     await fillField("Details for the family (optional)", "Coughed");
     const endAt = buildTestInstant("09:55");
     await managerClient
@@ -226,7 +236,7 @@ describe("offline", () => {
     const device = await launchSignedInApp(server, fixture.educator);
     await openTab("Logbook");
     await disconnectDevice();
-    await pressButton("Ate well, For all 2 children here");
+    await recordGroupValue("Ate well, Lunch");
     await screen.findByText("Lunch: saved for 2 children");
     screen.unmount();
     await server.setReachable(true);
@@ -271,8 +281,7 @@ describe("offline", () => {
     await server.setCurrentTime(buildTestInstant("09:00"));
     launchApp(device);
     await openTab("Logbook");
-    await pressElement("radio", "Lunch");
-    await screen.findByRole("button", { name: "A little, Léa Tremblay" });
+    await waitForPersistedTexts(device, ["Everything"]);
 
     await pressElement("link", "1 entry couldn’t be saved");
     await pressButton("Edit");
@@ -290,7 +299,7 @@ describe("offline", () => {
     await openLogbook(fixture.educator);
     await disconnectDevice();
 
-    await pressButton(/^Léa Tremblay/);
+    await pressButton(/^Day of Léa/);
     await pressButton("Typo");
     await pressButton("Delete");
     await screen.findByText("Delete this entry?");
@@ -313,7 +322,7 @@ describe("family", () => {
     });
     await launchSignedInApp(server, guardian);
 
-    await pressButton("Lunch: Ate well");
+    await pressButton("Ate well, Lunch");
 
     expect(await screen.findByText("Asked for more")).toBeOnTheScreen();
   });
@@ -360,5 +369,33 @@ describe("template", () => {
 
     const { sections } = await getLogbookTemplate(managerClient);
     expect(sections.at(-1)).toMatchObject({ name: "Bottle", fieldType: "choice", options: ["120 ml", "180 ml"] });
+  });
+
+  it("adds a quantity section for one group", async () => {
+    const { manager, managerClient, group } = await createEnrolledChild(server);
+    await launchSignedInApp(server, manager);
+    await openMenuEntry("Logbook template");
+
+    await pressButton("Add a section");
+    await fillField("Name", "Formula");
+    await pressElement("radio", "Quantity");
+    await pressElement("radio", "oz");
+    await fillField("Usual values", "4\n5,5");
+    await pressElement("checkbox", group.name);
+    await pressButton("Save");
+    await screen.findByText(/4\soz, 5\.5\soz$/);
+
+    const { sections } = await getLogbookTemplate(managerClient);
+    expect(sections.at(-1)).toMatchObject({ unit: "oz", options: ["4", "5.5"], groupIds: [group.id] });
+  });
+
+  it("applies the infant preset", async () => {
+    await launchSignedInApp(server, (await createEnrolledChild(server)).manager);
+    await openMenuEntry("Logbook template");
+
+    await pressButton(/^Infants/);
+    await pressButton("Add to the template");
+
+    expect(await screen.findByText("Bottle")).toBeOnTheScreen();
   });
 });

@@ -1,5 +1,5 @@
 import { getFullName, isSectionForGroup, type LogbookSection, type RosterChild } from "@nidelle/contracts";
-import { useState, type ReactElement } from "react";
+import { useState, type ReactElement, type ReactNode } from "react";
 import { useTranslation } from "react-i18next";
 import { useLocalLogbookItems } from "../../../api/logbook/outbox";
 import { useLogbookOverview } from "../../../api/logbook/queries";
@@ -55,10 +55,11 @@ export interface EntryTarget {
 
 interface EntrySheetProps extends EntryTarget {
   onClose(): void;
+  children?: ReactNode;
 }
 
 /** Records one of today's values in one tap, or leads to its form. */
-export function EntrySheet({ recipient, sections, templateVersion, onClose }: EntrySheetProps): ReactElement {
+export function EntrySheet({ recipient, sections, templateVersion, onClose, children }: EntrySheetProps): ReactElement {
   const { t } = useTranslation("logbook");
   const { showError } = useToast();
   const { formatElapsedTime } = useLogbookFormatters();
@@ -77,10 +78,10 @@ export function EntrySheet({ recipient, sections, templateVersion, onClose }: En
   const title = onlySection ? `${onlySection.name} · ${recipientName}` : recipientName;
 
   function listStates(section: LogbookSection): SectionState[] {
-    const children: LogbookChild[] = Array.isArray(recipient)
+    const sectionChildren: LogbookChild[] = Array.isArray(recipient)
       ? recipient.filter(({ groupId }) => isSectionForGroup(section, groupId))
       : [recipient];
-    return children.map((child) => buildSectionState(child, section, items, currentTime, elapsedMinutes));
+    return sectionChildren.map((child) => buildSectionState(child, section, items, currentTime, elapsedMinutes));
   }
 
   function recordAndClose(changes: ItemChange[]): void {
@@ -136,6 +137,7 @@ export function EntrySheet({ recipient, sections, templateVersion, onClose }: En
             listStates(onlySection).map((state) => (
               <ItemHistory key={state.child.id} state={state} onEdit={(change) => setFormChanges([change])} />
             ))}
+          {children}
         </Sheet>
       )}
     </SheetSequence>

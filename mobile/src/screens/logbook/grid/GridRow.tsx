@@ -55,7 +55,7 @@ export function GridRow({ entry, sections, columnCount, isLast, renderCell }: Gr
       <Pressable
         role="button"
         aria-label={`${t("grid.openDay", { name: getFullName(entry) })}, ${formatStatus(entry)}`}
-        onPress={() => navigation.navigate("ChildLogbook", { childId: entry.id })}
+        onPress={() => navigation.navigate("Child", { childId: entry.id })}
         className={`items-center gap-0.5 rounded-control active:opacity-60 ${FACE_COLUMN_CLASSES}`}
       >
         <Avatar personId={entry.id} name={getFullName(entry)} />
