@@ -38,7 +38,8 @@ test("a manager accepts the emailed invitation, sets up the facility and records
 
   await openTab(page, "Attendance");
   await page.getByRole("button", { name: /^Zoé Simard/ }).click();
-  await page.getByLabel("Time").fill("08:10");
+  await page.getByRole("button", { name: "Record at another time" }).click();
+  await page.getByLabel("Time", { exact: true }).fill("08:10");
   await page.getByRole("button", { name: "Arrival", exact: true }).click();
   await page.getByRole("button", { name: "Back" }).click();
 

@@ -5,7 +5,7 @@ import { Pressable, View } from "react-native";
 import { AppText } from "../../../components/AppText";
 import type { RosterEntry } from "../../../components/attendance/rosterEntries";
 import { STATUS_APPEARANCES, useStatusFormatters } from "../../../components/attendance/useStatusFormatters";
-import { ChildTile } from "../../../components/children/ChildTile";
+import { ChildTile } from "../../../components/attendance/ChildTile";
 import type { TileMark } from "../../../components/children/tileMark";
 import { Icon } from "../../../components/Icon";
 import { useToast } from "../../../components/Toast";

@@ -6,7 +6,7 @@ import { findChildTile } from "../../../../jest/home";
 import { openTab, waitUntilAbsent } from "../../../../jest/interactions";
 import { waitForPersistedTexts } from "../../../../jest/queryCache";
 import { setUpTestServer } from "../../../../jest/server";
-import * as childTile from "../../../components/children/ChildTile";
+import * as childTile from "../../../components/attendance/ChildTile";
 
 const server = setUpTestServer();
 const sendRequest = Axios.prototype.request;

@@ -24,7 +24,7 @@ interface SearchResults {
 }
 
 export function useSearchResults(searchText: string): SearchResults {
-  const { t, i18n } = useTranslation(["common", "home", "children"]);
+  const { t } = useTranslation(["common", "home", "children"]);
   const navigation = useAppNavigation();
   const childrenQuery = useChildren();
   const usersQuery = useUsers();

@@ -6,11 +6,11 @@ import { useAppNavigation } from "../../routing/useAppNavigation";
 import { selectFittingVariant } from "../../theme/selectFittingVariant";
 import { usePalette } from "../../theme/usePalette";
 import { AppText } from "../AppText";
-import { PresenceAvatar } from "../attendance/PresenceAvatar";
-import type { RosterEntry } from "../attendance/rosterEntries";
-import { useStatusFormatters } from "../attendance/useStatusFormatters";
+import { PresenceAvatar } from "./PresenceAvatar";
+import type { RosterEntry } from "./rosterEntries";
+import { useStatusFormatters } from "./useStatusFormatters";
 import { Icon } from "../Icon";
-import type { TileMark } from "./tileMark";
+import type { TileMark } from "../children/tileMark";
 
 const FACE_TO_WIDTH_RATIO = 0.52;
 const MAX_FACE_SIZE_DP = 124;
@@ -18,8 +18,13 @@ const TOP_PADDING_TO_FACE_RATIO = 0.05;
 const NAME_LINE_HEIGHT_DP = 22;
 const MARK_LINE_HEIGHT_DP = 16;
 const FOOTER_PADDING_DP = 12;
-/** The corners of the face, in the order of the marks. */
-const MARK_ICON_POSITIONS = ["-right-2 bottom-0", "-left-2 bottom-0", "-right-2 top-0", "-left-2 top-0"];
+/** In the order of the marks. Each is relative to the bottom, so that no two overlap on a small face. */
+const MARK_ICON_POSITIONS = [
+  "-right-2 bottom-0",
+  "-left-2 bottom-0",
+  "-right-4 bottom-[19px]",
+  "-left-4 bottom-[19px]",
+];
 
 interface FaceProps {
   entry: RosterEntry;
