@@ -20,7 +20,7 @@ import { buildPastContext, listOpenDates, type DemoChild, type DemoFacility } fr
 
 /** The test guardian's children get a longer history than the others, which keeps the seed fast. */
 const TEST_FAMILY_DAY_COUNT = 6;
-const OTHER_FAMILY_DAY_COUNT = 2;
+const OTHER_FAMILY_DAY_COUNT = 1;
 const MAX_INFANT_AGE_DAYS = 450;
 
 interface ScheduledItem {
@@ -55,8 +55,8 @@ const INFANT_SCHEDULE: ScheduledItem[] = [
   { icon: "bottle", time: "15:05" },
   { icon: "nap", time: "15:20", durationMinutes: 25 },
 ];
-/** Each infant's schedule is delayed by a different amount, so that the room is never uniform. */
-const INFANT_DELAYS_MINUTES = [0, 35, 10, 50, 20];
+/** Each infant's schedule is shifted by a different amount, so that the room is never uniform. */
+const INFANT_SHIFTS_MINUTES = [0, 35, -25, 50, -40, 20, -10];
 const EXTRA_NAP_MINUTES = [10, 0, 30, 15];
 const OPTION_INDEXES: Partial<Record<LogbookIcon, number[]>> = { bottle: [3, 4, 2, 3, 1, 4], diaper: [0, 1, 0, 2] };
 const DEFAULT_OPTION_INDEXES = [0, 0, 1, 0, 1];
@@ -94,11 +94,11 @@ async function seedItems(
   const isInfant = template.sections.some(
     (section) => section.icon === "bottle" && isSectionForGroup(section, child.groupId),
   );
-  const delayMinutes = isInfant ? (pickVariant(INFANT_DELAYS_MINUTES, variantIndex) ?? 0) : 0;
+  const shiftMinutes = isInfant ? (pickVariant(INFANT_SHIFTS_MINUTES, variantIndex) ?? 0) : 0;
 
   /** Returns null when the time is in the future, or outside the child's visits. */
   function buildVisitContext(time: string, offsetMinutes = 0): ServiceContext | null {
-    const timeMs = Date.parse(buildInstant(date, time, timezone)) + (delayMinutes + offsetMinutes) * MINUTE_MS;
+    const timeMs = Date.parse(buildInstant(date, time, timezone)) + (shiftMinutes + offsetMinutes) * MINUTE_MS;
     const at = new Date(timeMs).toISOString();
     const isPresent = visits.some(
       ({ arrivalAt, departureAt }) => arrivalAt <= at && (!departureAt || at < departureAt),

@@ -65,6 +65,28 @@ describe.each(await readdir(FIXTURE_DIRECTORY_URL))("after the migration of %s",
     expect(items[0].authorizedByName).toEqual(expect.any(String));
   });
 
+  it("lists each stored logbook item of a day in the timeline", async () => {
+    const guardianClient = await createRoleClient("guardian");
+    const [{ childId, date }] = (await getSuccessBody(guardianClient.get("/home"))).logbook.totals;
+    const rows = await server.queryRows(
+      "SELECT id, value FROM logbook_items WHERE child_id = $1 AND date = $2 ORDER BY at",
+      [childId, date],
+    );
+
+    const { items } = await getSuccessBody(guardianClient.get("/timeline").query({ childId, date }));
+
+    expect(items.flatMap(({ item }) => item ?? [])).toMatchObject(rows);
+  });
+
+  it("retains the logbook's sections, for every group", async () => {
+    const template = await getSuccessBody((await createRoleClient("educator")).get("/logbook-template"));
+
+    expect(template.sleepCheckIntervalMinutes).toBe(15);
+    expect(template.sections).toMatchObject(
+      ["meal", "nap", "diaper", "snack", "mood", "note"].map((icon) => ({ icon, groupIds: [], intervalMinutes: null })),
+    );
+  });
+
   it("serves the PDF of a signed document", async () => {
     const managerClient = await createRoleClient("manager");
     const { items } = await getSuccessBody(managerClient.get("/documents").query({ limit: 200 }));

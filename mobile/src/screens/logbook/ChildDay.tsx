@@ -15,6 +15,8 @@ import { DayTimeline } from "./timeline/DayTimeline";
 import { SwipeArea } from "./timeline/SwipeArea";
 import { WeekCharts } from "./timeline/WeekCharts";
 
+const MIN_SWIPE_HEIGHT_DP = 400;
+
 interface ChildDayProps {
   child: LogbookChild;
   /** Undefined stands for today, and follows the facility's midnight. */
@@ -80,7 +82,10 @@ export function ChildDay({
         </View>
       </View>
       {!isWeekVisible && header}
-      <SwipeArea onSwipe={(step) => selectDate(addDays(date, isWeekVisible ? 7 * step : step))}>
+      <SwipeArea
+        minHeight={footer ? 0 : MIN_SWIPE_HEIGHT_DP}
+        onSwipe={(step) => selectDate(addDays(date, isWeekVisible ? 7 * step : step))}
+      >
         {isWeekVisible ? (
           <WeekCharts childId={child.id} date={date} onSelectDate={openDay} />
         ) : (

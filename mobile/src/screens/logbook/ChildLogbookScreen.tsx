@@ -2,10 +2,12 @@ import { getFullName, isStaff } from "@nidelle/contracts";
 import { useQueryClient } from "@tanstack/react-query";
 import { useState, type ReactElement } from "react";
 import { useTranslation } from "react-i18next";
+import { View } from "react-native";
 import { useChildren } from "../../api/children";
 import { useHome } from "../../api/home";
 import { invalidateResource } from "../../api/invalidation";
 import { useSession } from "../../auth/useSession";
+import { Avatar } from "../../components/Avatar";
 import { ChipGroup } from "../../components/Chip";
 import { Placeholder } from "../../components/Placeholder";
 import { QueryContent } from "../../components/QueryContent";
@@ -49,7 +51,14 @@ function ChildLogbook({ childId: initialChildId, date: initialDate }: ChildLogbo
     />
   );
   return (
-    <Screen title={getFullName(child)}>
+    <Screen
+      title={getFullName(child)}
+      headerRight={
+        <View className="px-2">
+          <Avatar personId={child.id} name={getFullName(child)} />
+        </View>
+      }
+    >
       <ScrollContent onRefresh={() => invalidateResource(queryClient, "logbook")}>
         {siblingPicker}
         <ChildDay child={child} date={date} onDateChange={setDate} />

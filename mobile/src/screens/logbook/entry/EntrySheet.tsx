@@ -62,7 +62,6 @@ interface EntrySheetProps extends EntryTarget {
 export function EntrySheet({ recipient, sections, templateVersion, onClose, children }: EntrySheetProps): ReactElement {
   const { t } = useTranslation("logbook");
   const { showError } = useToast();
-  const { formatElapsedTime } = useLogbookFormatters();
   const { runAction } = useDoubleTapGuard();
   const currentTime = useCurrentTime();
   const { data: overview, dataUpdatedAt } = useLogbookOverview();
@@ -115,7 +114,7 @@ export function EntrySheet({ recipient, sections, templateVersion, onClose, chil
             label={t("quick.time")}
             options={ELAPSED_MINUTE_OPTIONS.map((value) => ({
               value,
-              label: value === 0 ? t("quick.now") : formatElapsedTime(value),
+              label: value === 0 ? t("quick.now") : t("quick.minutesAgo", { minutes: value }),
             }))}
             value={elapsedMinutes}
             onChange={setElapsedMinutes}

@@ -63,8 +63,6 @@ export function GridCell(props: GridCellProps): ReactElement {
   const text = lastItem && describeItem(lastItem);
   const sectionTone = text ? SECTION_APPEARANCES[section.icon].tone : "secondary";
   const tone = isDue ? "warning" : sectionTone;
-  const isFilled = isOpenRange(lastItem);
-  const color = isFilled ? "card" : tone;
   const statuses = [text?.value, text?.time, isDue && t("grid.due"), isUnsent && t("offline:unsentMark")];
   const toggleHint = t(currentItem ? "quick.end" : "quick.start");
   return (
@@ -79,31 +77,36 @@ export function GridCell(props: GridCellProps): ReactElement {
       onLongPress={() => onOpen()}
       className="min-h-[60px] grow items-center justify-center rounded-control border-[1.5px] active:opacity-60"
       style={{
-        backgroundColor: palette[isFilled ? tone : (`${tone}-tint` as const)],
+        backgroundColor: palette[`${tone}-tint`],
         borderColor: isDue ? palette.warning : "transparent",
       }}
     >
       {props.hasName && (text || isDue) && (
-        <AppText variant="micro" color={color} numberOfLines={1}>
+        <AppText variant="micro" color={tone} numberOfLines={1}>
           {section.name}
         </AppText>
       )}
-      {text ? (
-        <AppText variant="label" color={color} numberOfLines={2} className="text-center">
-          {text.value}
-        </AppText>
-      ) : (
-        <Icon name="add" color={color} size={20} />
-      )}
-      <View className="max-w-full flex-row items-center gap-0.5">
-        {isDue && <Icon name="time" color={color} size={12} />}
-        <AppText variant="micro" color={color} numberOfLines={2} className="shrink text-center">
-          {text?.time ?? (isDue ? t("grid.due") : section.name)}
-        </AppText>
+      <View className="max-w-full flex-row items-center gap-1">
+        {isSleepSection(section) && isOpenRange(lastItem) && <Icon name="moon" color={tone} size={14} />}
+        {text ? (
+          <AppText variant="label" color={tone} numberOfLines={2} className="shrink text-center">
+            {text.value}
+          </AppText>
+        ) : (
+          <Icon name="add" color={tone} size={20} />
+        )}
       </View>
+      <AppText variant="micro" color={tone} numberOfLines={2} className="text-center">
+        {text?.time ?? (isDue ? t("grid.due") : section.name)}
+      </AppText>
+      {isDue && (
+        <View className="absolute -left-1 -top-1.5 rounded-full bg-card">
+          <Icon name="time" color={tone} size={18} />
+        </View>
+      )}
       {isUnsent && (
         <View className="absolute right-1 top-0">
-          <Icon name="cloud-upload-outline" color={color} size={12} />
+          <Icon name="cloud-upload-outline" color={tone} size={12} />
         </View>
       )}
     </Pressable>

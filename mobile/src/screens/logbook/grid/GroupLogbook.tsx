@@ -17,7 +17,7 @@ import { useToday } from "../../../auth/useSession";
 import { AppText } from "../../../components/AppText";
 import { GroupFilter } from "../../../components/attendance/GroupFilter";
 import { belongsToGroup, useRosterEntries, type RosterEntry } from "../../../components/attendance/rosterEntries";
-import { Button } from "../../../components/Button";
+import { Button, IconButton } from "../../../components/Button";
 import { ChipGroup, type Option } from "../../../components/Chip";
 import { useSetupPlaceholder } from "../../../components/facility/useSetupPlaceholder";
 import { Screen } from "../../../components/layout/Screen";
@@ -29,6 +29,7 @@ import { Placeholder } from "../../../components/Placeholder";
 import { QueryContent } from "../../../components/QueryContent";
 import { useConnectionStatus } from "../../../realtime/useSocket";
 import { useCurrentTime } from "../../../runtime/useCurrentTime";
+import { useLayout } from "../../../theme/useLayout";
 import { useCooldown } from "../../../utils/useCooldown";
 import { DOUBLE_TAP_INTERVAL_MS } from "../../../utils/useDoubleTapGuard";
 import { EntrySheet, type EntryTarget } from "../entry/EntrySheet";
@@ -48,6 +49,16 @@ const CONTENT_STYLE = { paddingHorizontal: 16, paddingTop: 4, paddingBottom: 16 
 
 function listSections(sections: LogbookSection[], entries: RosterEntry[]): LogbookSection[] {
   return sections.filter((section) => entries.some(({ groupId }) => isSectionForGroup(section, groupId)));
+}
+
+/** A narrow header needs its width for the toast. */
+function GroupButton({ onPress }: { onPress(): void }): ReactElement {
+  const { t } = useTranslation("logbook");
+  return useLayout().isCompact ? (
+    <IconButton icon="people" label={t("group.open")} onPress={onPress} />
+  ) : (
+    <Button variant="tonal" label={t("group.open")} className="mx-2" onPress={onPress} />
+  );
 }
 
 /** Today's grid: a row for each child, and a column for each section. */
@@ -180,9 +191,7 @@ export function GroupLogbook(): ReactElement {
       {hasSleepChecks && isAuthor && template?.sleepCheckIntervalMinutes !== null && <PushPermissionCard />}
     </View>
   );
-  const groupButton = hasPresentChild && sections.length > 0 && (
-    <Button variant="tonal" label={t("group.open")} className="mr-2 max-w-[50%]" onPress={openGroupSheet} />
-  );
+  const groupButton = hasPresentChild && sections.length > 0 && <GroupButton onPress={openGroupSheet} />;
 
   return (
     <Screen title={t("title")} headerRight={groupButton}>

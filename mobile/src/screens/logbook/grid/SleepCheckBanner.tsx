@@ -9,6 +9,7 @@ import { Icon } from "../../../components/Icon";
 import { useSuccessHaptic } from "../../../components/SuccessFeedback";
 import { useToast } from "../../../components/Toast";
 import { useAdapters } from "../../../runtime/useRuntime";
+import { useLayout } from "../../../theme/useLayout";
 import { usePalette } from "../../../theme/usePalette";
 import { useDoubleTapGuard } from "../../../utils/useDoubleTapGuard";
 import type { LogbookChild } from "../sectionState";
@@ -29,6 +30,7 @@ export function SleepCheckBanner({
   currentTime,
 }: SleepCheckBannerProps): ReactElement {
   const { t } = useTranslation(["logbook", "common"]);
+  const { isCompact } = useLayout();
   const palette = usePalette();
   const { clock, generateUuid } = useAdapters();
   const { showToast, showError } = useToast();
@@ -67,7 +69,7 @@ export function SleepCheckBanner({
       className="min-h-[68px] flex-row items-center gap-3 rounded-card px-3 py-1"
       style={{ backgroundColor: palette[`${tone}-tint`] }}
     >
-      <Icon name={isDue ? "alarm" : "moon"} color={tone} />
+      {!isCompact && <Icon name={isDue ? "alarm" : "moon"} color={tone} />}
       <View className="flex-1">
         <AppText variant="strong">
           {status ? t(isDue ? "sleep.due" : "sleep.sleeping", { count: sleepingChildren.length }) : t("sleep.nobody")}

@@ -7,17 +7,17 @@ const ACTIVATION_DISTANCE_DP = 20;
 const SCROLL_DISTANCE_DP = 12;
 const MIN_SWIPE_DISTANCE_DP = 60;
 const DRAG_RATIO = 0.4;
-/** A day with few items can still be swiped below them. */
-const AREA_STYLE = { minHeight: 320 };
 
 interface SwipeAreaProps {
   /** `step` is 1 for a swipe to the left, and -1 for a swipe to the right. */
   onSwipe(step: number): void;
+  /** In dp. Extends the area below short content. */
+  minHeight: number;
   children: ReactNode;
 }
 
 /** Detects a horizontal swipe. A vertical drag scrolls the enclosing view instead. */
-export function SwipeArea({ onSwipe, children }: SwipeAreaProps): ReactElement {
+export function SwipeArea({ onSwipe, minHeight, children }: SwipeAreaProps): ReactElement {
   const offset = useSharedValue(0);
   const animatedStyle = useAnimatedStyle(() => ({ transform: [{ translateX: offset.get() }] }));
   const pan = Gesture.Pan()
@@ -34,7 +34,7 @@ export function SwipeArea({ onSwipe, children }: SwipeAreaProps): ReactElement {
 
   return (
     <GestureDetector gesture={pan} touchAction="pan-y">
-      <Animated.View style={[AREA_STYLE, animatedStyle]}>{children}</Animated.View>
+      <Animated.View style={[{ minHeight }, animatedStyle]}>{children}</Animated.View>
     </GestureDetector>
   );
 }
