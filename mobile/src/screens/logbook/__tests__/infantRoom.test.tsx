@@ -138,9 +138,9 @@ describe("a sleep check", () => {
     const room = await createInfantRoom();
     await room.createItem("Nap", "09:40");
     await room.createItem("Nap", "09:50", room.infant.id);
+    const requestSpy = jest.spyOn(Axios.prototype, "request");
     await openGrid(room);
     await screen.findByText("2 children to check");
-    const requestSpy = jest.spyOn(Axios.prototype, "request");
 
     await pressButton("Check");
 
