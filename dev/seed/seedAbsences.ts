@@ -2,7 +2,7 @@ import * as absenceService from "@nidelle/backend/src/services/absences/absenceS
 import * as closureService from "@nidelle/backend/src/services/absences/closureService";
 import { endNotifications } from "@nidelle/backend/src/services/notifications/notificationService";
 import { addDays, getWeekday, getWeekStart } from "@nidelle/contracts";
-import { buildPastContext, listOpenDates, type DemoFacility } from "./demoFacility";
+import { buildEarlierContext, buildPastContext, listOpenDates, type DemoFacility } from "./demoFacility";
 import { isDemoAbsence } from "./seedAttendance";
 
 const UNREPORTED_ABSENCE_INTERVAL = 3;
@@ -46,12 +46,14 @@ async function seedVacations({ context, children }: DemoFacility): Promise<void>
 }
 
 /** The later holidays are left for the manager to confirm. */
-async function seedClosures({ context }: DemoFacility): Promise<void> {
-  const trainingDate = addDays(getWeekStart(context.today), 14);
+async function seedClosures(demo: DemoFacility): Promise<void> {
+  const { actor: manager, today } = demo.context;
+  const context = buildEarlierContext(demo, manager, 20, "09:15");
+  const trainingDate = addDays(getWeekStart(today), 14);
   await closureService.createClosure(context, { name: "Journée pédagogique", from: trainingDate, to: trainingDate });
   const { items: holidays } = await closureService.listHolidaySuggestions(context);
   await closureService.createClosureBatch(context, {
-    closures: holidays.filter(({ from }) => from > context.today).slice(0, 2),
+    closures: holidays.filter(({ from }) => from > today).slice(0, 2),
   });
 }
 

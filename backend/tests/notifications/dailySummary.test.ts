@@ -1,5 +1,5 @@
 import { buildTestInstant, createAttendanceEvent, createEnrolledChild } from "@nidelle/dev/testing/fixtures";
-import { createLogbookItem } from "@nidelle/dev/testing/logbookFixtures";
+import { applyLogbookPreset, createLogbookItem } from "@nidelle/dev/testing/logbookFixtures";
 import { uploadMedia } from "@nidelle/dev/testing/mediaFixtures";
 import { expect, it } from "vitest";
 import { setUpTestServer } from "../support/server";
@@ -31,6 +31,16 @@ it("lists the arrival, the meals and the number of photos", async () => {
   const [summary] = await receiveSummaries(fixture);
 
   expect(summary.text).toMatch(/Léa\n\n- Arrival: 8:00.*\n- Lunch: Ate well\n- Photos and videos: 1\n/);
+});
+
+it("lists a bottle with its unit", async () => {
+  const fixture = await createChildDay();
+  await applyLogbookPreset(fixture.managerClient, "infant");
+  await createLogbookItem(fixture.educatorClient, { childId: fixture.child.id, sectionName: "Bottle", value: "150" });
+
+  const [summary] = await receiveSummaries(fixture);
+
+  expect(summary.text).toMatch(/Bottle: 150\sml/);
 });
 
 it("omits free text and diapers", async () => {

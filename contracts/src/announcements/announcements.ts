@@ -29,6 +29,8 @@ export const pinnedAnnouncementSchema = z.object({
   id: z.uuid(),
   title: z.string(),
   authorName: z.string(),
+  /** Set when the announcement is about exactly one closure. */
+  closureId: z.uuid().nullable(),
   isUrgent: z.boolean(),
   /** The scheduled time until publication, then the actual time. */
   publishAt: instantSchema,

@@ -42,7 +42,7 @@ const COUNT_COLUMNS = sql`(SELECT count(*) FROM ${GUARDIAN_RECIPIENTS}) AS recip
 function buildSummaryColumns({ actor }: AccessScope): Sql {
   return sql`id, localized_title AS title, ${AUTHOR_NAME} AS author_name, is_urgent, publish_at, group_ids,
     ARRAY(SELECT name FROM groups WHERE groups.id = ANY(announcements.group_ids) ORDER BY name) AS group_names,
-    is_published, is_superseded, is_recipient AND read_at IS NULL AS is_unread
+    closure_id, is_published, is_superseded, is_recipient AND read_at IS NULL AS is_unread
     ${isStaff(actor) ? sql`, ${COUNT_COLUMNS}` : empty}`;
 }
 
@@ -77,7 +77,7 @@ export function selectPinnedAnnouncements(scope: AccessScope): Sql {
   return sql`
     SELECT json_build_object(
       'id', announcements.id, 'title', localized_title, 'authorName', ${AUTHOR_NAME}, 'isUrgent', is_urgent,
-      'publishAt', ${formatJsonInstant(sql`publish_at`)})
+      'closureId', closure_id, 'publishAt', ${formatJsonInstant(sql`publish_at`)})
     FROM (${selectReadableAnnouncements(scope)}) AS announcements
     WHERE pinned_until >= ${scope.today} AND is_recipient AND NOT is_superseded AND (read_at IS NULL OR is_urgent)
     ORDER BY is_urgent DESC, publish_at DESC, announcements.id`;

@@ -1,8 +1,8 @@
 import {
   createFormatters,
+  formatLogbookValue,
   getLocale,
   getLocalTime,
-  type Formatters,
   type LogbookIcon,
   type LogbookItem,
 } from "@nidelle/contracts";
@@ -24,7 +24,7 @@ export const SEND_DAILY_SUMMARY_JOB = "sendDailySummary";
 const LATEST_SUMMARY_TIME = "20:00";
 
 /** The other sections, and all free text, can hold health details. */
-const SUMMARIZED_ICONS: LogbookIcon[] = ["meal", "snack", "bottle", "nap", "activity"];
+const SUMMARIZED_ICONS: LogbookIcon[] = ["meal", "snack", "bottle", "nap", "activity", "supplies"];
 
 const payloadSchema = z.object({ userId: z.uuid(), date: z.iso.date() });
 
@@ -49,9 +49,12 @@ function isSummarized({ section }: LogbookItem): boolean {
   return section.fieldType !== "text" && SUMMARIZED_ICONS.includes(section.icon);
 }
 
-function formatItemValue({ formatTime }: Formatters, { value, at, endAt }: LogbookItem): string {
+function formatItemValue(
+  { formatTime, language }: RecipientLocale,
+  { section, value, at, endAt }: LogbookItem,
+): string {
   if (value) {
-    return value;
+    return formatLogbookValue(value, section.unit, language);
   }
   return endAt ? `${formatTime(at)} – ${formatTime(endAt)}` : formatTime(at);
 }

@@ -5,7 +5,6 @@ import { useEndpointPages } from "../../api/useEndpoint";
 import { useSession } from "../../auth/useSession";
 import { Badge } from "../../components/Badge";
 import { Card } from "../../components/Card";
-import { IconTile } from "../../components/Icon";
 import { Screen } from "../../components/layout/Screen";
 import { ListRow } from "../../components/ListRow";
 import { QueryList } from "../../components/QueryList";
@@ -22,7 +21,6 @@ function AnnouncementRow({ announcement }: { announcement: AnnouncementSummary }
   return (
     <Card>
       <ListRow
-        leading={<IconTile name="megaphone" tone="messages" />}
         title={title}
         subtitle={`${authorName} · ${formatShortDateTime(publishAt)}`}
         onPress={() => navigation.navigate("Announcement", { announcementId: id })}

@@ -2,7 +2,7 @@ import { ANNOUNCEMENT_TEXT, createAnnouncement } from "@nidelle/dev/testing/anno
 import { buildTestInstant, createEnrolledChild, getEmailedLink } from "@nidelle/dev/testing/fixtures";
 import { createReminder } from "@nidelle/dev/testing/notificationFixtures";
 import { screen, waitFor } from "@testing-library/react-native";
-import { createDevice, launchApp, launchSignedInApp, restartApp } from "../../../../jest/device";
+import { launchApp, launchSignedInApp, restartApp } from "../../../../jest/device";
 import { findChildTile } from "../../../../jest/home";
 import { openMenuEntry, pressButton, setSwitch } from "../../../../jest/interactions";
 import { setUpTestServer } from "../../../../jest/server";
