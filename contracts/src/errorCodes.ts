@@ -16,6 +16,7 @@ import { MEAL_ERROR_CODES } from "./meals";
 import { MEDIA_ERROR_CODES } from "./media";
 import { MEDICATION_ERROR_CODES } from "./medications";
 import { MESSAGE_ERROR_CODES } from "./messages";
+import { NOTICE_ERROR_CODES } from "./notices";
 import { OFFLINE_ERROR_CODES } from "./offline";
 import { PAPERWORK_ERROR_CODES } from "./paperwork";
 import { PRIVACY_ERROR_CODES } from "./privacy";
@@ -40,6 +41,7 @@ export const ERROR_CODES = [
   ...MEDIA_ERROR_CODES,
   ...MEDICATION_ERROR_CODES,
   ...MESSAGE_ERROR_CODES,
+  ...NOTICE_ERROR_CODES,
   ...OFFLINE_ERROR_CODES,
   ...PAPERWORK_ERROR_CODES,
   ...PRIVACY_ERROR_CODES,

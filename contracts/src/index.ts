@@ -19,6 +19,7 @@ export * from "./meals";
 export * from "./media";
 export * from "./medications";
 export * from "./messages";
+export * from "./notices";
 export * from "./notifications";
 export * from "./offline";
 export * from "./operations";

@@ -1,6 +1,7 @@
 // A guardian's records are read through the services of their routes, which apply the access rules and the redactions.
 
 import type { Page, PageQuery } from "@nidelle/contracts";
+import * as familyContactRepository from "../repositories/notices/familyContactRepository";
 import * as staffRecordRepository from "../repositories/privacy/archiveStaffRecordRepository";
 import * as absenceService from "../services/absences/absenceService";
 import * as accidentReportService from "../services/paperwork/accidentReportService";
@@ -11,6 +12,7 @@ import * as childService from "../services/children/childService";
 import * as contributionService from "../services/paperwork/contributionService";
 import * as conversationService from "../services/messages/conversationService";
 import * as documentReadService from "../services/documents/documentReadService";
+import * as familyNoticeService from "../services/notices/familyNoticeService";
 import * as illnessReportService from "../services/medications/illnessReportService";
 import * as medicationDoseService from "../services/medications/medicationDoseService";
 import * as medicationService from "../services/medications/medicationService";
@@ -66,6 +68,7 @@ function listManagerRecordSources(context: ServiceContext, childId: string): Rec
     "audit-events": iteratePages((query) => auditService.listAuditEvents(context, { ...query, childId })),
     "attendance-conflicts": iterateRows(() => staffRecordRepository.listAttendanceConflicts(db, childId)),
     "other-conflicts": iterateRows(() => staffRecordRepository.listOtherConflicts(db, childId)),
+    "family-calls": iterateRows(() => familyContactRepository.listChildCalls(db, childId)),
     "meal-checks": iterateRows(() => staffRecordRepository.listMealChecks(db, childId)),
     "missing-child-alerts": iterateRows(() => staffRecordRepository.listMissingChildAlerts(db, childId)),
     "override-requests": iterateRows(() => staffRecordRepository.listOverrideRequests(db, childId)),
@@ -100,6 +103,7 @@ export function listRecordSources(
     health: iterateSingleRecord(() => safetyProfileService.getSafetyProfile(context, childId)),
     attendance: iterateRows(() => rosterService.listAllAttendanceDays(context, childId)),
     absences: iterateList(absenceService.listAbsences),
+    "family-notices": iterateList(familyNoticeService.listNotices),
     conversations: iterateConversations(context, conversationIds),
     messages: iterateMessages(context, conversationIds),
     portraits: iterateList(portraitService.listPortraits),

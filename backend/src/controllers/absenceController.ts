@@ -7,6 +7,7 @@ export const absenceController: Controllers<typeof absenceEndpoints> = {
   listAbsences: (context, { query }) => absenceService.listAbsences(context, query),
   createAbsence: (context, { body }) => absenceService.createAbsence(context, body),
   createAbsenceBatch: (context, { body }) => absenceService.createAbsenceBatch(context, body),
+  approveAbsences: (context, { body }) => absenceService.approveAbsences(context, body),
   getAbsence: (context, { params }) => absenceService.getAbsence(context, params.id),
   updateAbsence: (context, { params, body }) => absenceService.updateAbsence(context, params.id, body),
   listClosures: (context, { query }) => closureService.listClosures(context, query),

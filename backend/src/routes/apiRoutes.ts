@@ -17,6 +17,7 @@ import { mealController } from "../controllers/mealController";
 import { mediaController } from "../controllers/mediaController";
 import { medicationController } from "../controllers/medicationController";
 import { messageController } from "../controllers/messageController";
+import { noticeController } from "../controllers/noticeController";
 import { notificationController } from "../controllers/notificationController";
 import { offlineController } from "../controllers/offlineController";
 import { operationController } from "../controllers/operationController";
@@ -45,6 +46,7 @@ const routes = [
   ...buildRoutes(contracts.mediaEndpoints, mediaController),
   ...buildRoutes(contracts.medicationEndpoints, medicationController),
   ...buildRoutes(contracts.messageEndpoints, messageController),
+  ...buildRoutes(contracts.noticeEndpoints, noticeController),
   ...buildRoutes(contracts.notificationEndpoints, notificationController),
   ...buildRoutes(contracts.offlineEndpoints, offlineController),
   ...buildRoutes(contracts.operationEndpoints, operationController),

@@ -4,6 +4,7 @@ import type { Schedule } from "../children/enrollments";
 import { getWeekday } from "../common";
 import type { Facility } from "../facility/facility";
 import { getValueOnDate } from "../facility/settingHistory";
+import { hasDispute, type FamilyNotice } from "../notices/familyNotices";
 import type { AttendanceDay } from "./attendanceDay";
 
 /** `expected` applies to today and later; on a past day it becomes `absent`. */
@@ -65,4 +66,9 @@ export function summarizeChildDay(facts: ChildDayFacts): ChildDaySummary {
     return { ...day, status: "expected_absent", mark: date <= today ? mark : null };
   }
   return date < today ? { ...day, status: "absent", mark: "absent" } : { ...day, status: "expected", mark: null };
+}
+
+/** A disputed absence keeps its mark, but no longer explains why the child has not arrived. */
+export function isArrivalExpected(status: ChildDayStatus, dayNotices: FamilyNotice[]): boolean {
+  return status === "expected" || (status === "expected_absent" && hasDispute(dayNotices));
 }

@@ -5,11 +5,12 @@ import { isDateInPeriod } from "../absences/datePeriod";
 import { coversDate, enrollmentSchema, enrollmentTermsSchema, type EnrollmentTerms } from "../children/enrollments";
 import { dateSchema } from "../common";
 import { groupSchema } from "../facility/groups";
+import { familyNoticeSchema, listDayNotices } from "../notices/familyNotices";
 import { attendanceEventSummarySchema } from "./events";
 import { overrideRequestSchema } from "./overrideRequests";
-import { pickupPersonSchema, pickupRulesSchema } from "./pickup";
+import { pickupPersonSchema, pickupRulesSchema, type PickupRules } from "./pickup";
 
-/** The roster includes the closures and absences of this many later days, for a device that stays offline. */
+/** The roster includes the closures, absences and notices of this many later days, for a device that stays offline. */
 export const ROSTER_LOOKAHEAD_DAY_COUNT = 14;
 
 const rosterContactSchema = pickupPersonSchema.extend({ phone: z.string() });
@@ -26,8 +27,10 @@ const rosterChildSchema = enrollmentTermsSchema.extend({
   events: z.array(attendanceEventSummarySchema),
   /** The arrival for which staff must say whether the child is there. Null for a guardian. */
   unconfirmedArrivalId: z.uuid().nullable(),
-  /** Requested and approved absences, in date order. */
-  absences: z.array(absenceSummarySchema),
+  /** Requested and approved absences, in date order, redacted like an Absence. */
+  absences: z.array(absenceSummarySchema.extend({ authorId: z.uuid().nullable() })),
+  /** In creation order. A guardian gets their own, and the other late notices and disputes. */
+  notices: z.array(familyNoticeSchema),
   /** Both lists are empty for a guardian. */
   pickupRules: pickupRulesSchema,
   /** Guardians with a phone number, then emergency contacts. Empty for a guardian. */
@@ -72,6 +75,17 @@ export function isGroupInScope({ groups }: Roster, groupId: string, date: string
   return !periods || periods.some(({ from, to }) => isDateInPeriod(date, { from: from ?? date, to: to ?? date }));
 }
 
+/** Removes the previous day's one-day people, and lists those who are approved for `date`. */
+function advancePickupRules({ pickupRules, notices }: RosterChild, date: string): PickupRules {
+  const usualPeople = pickupRules.listedPeople.filter(({ namedBy }) => !namedBy);
+  const oneDayPeople = listDayNotices(notices, date).flatMap(({ id, pickupName, pickupStatus, authorName }) =>
+    pickupStatus === "approved" && pickupName && authorName
+      ? [{ id, name: pickupName, relation: "", namedBy: authorName }]
+      : [],
+  );
+  return { ...pickupRules, listedPeople: [...usualPeople, ...oneDayPeople] };
+}
+
 /**
  * Derives the roster of a later `date` from a cached one: no events, the enrollment terms of that day, and only the
  * children of the groups to which an educator is assigned on that day.
@@ -92,6 +106,7 @@ export function advanceRoster(roster: Roster, date: string): Roster {
         groupId,
         schedule,
         expectedArrivalTime,
+        pickupRules: advancePickupRules(child, date),
         events: [],
         unconfirmedArrivalId: null,
         overrideRequest: null,

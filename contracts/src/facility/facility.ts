@@ -35,6 +35,7 @@ export const facilitySettingsSchema = z.strictObject({
   expectedArrivalTime: timeSchema,
   isMissingChildAlertEnabled: z.boolean(),
   missingChildDelayMinutes: z.int().min(0).max(240),
+  isSickAbsenceAutoApproved: z.boolean(),
   attendanceStartDate: dateSchema,
 });
 

@@ -1,5 +1,6 @@
 import { z } from "zod";
 import { pinnedAnnouncementSchema } from "../announcements/announcements";
+import { unseenNoticeSchema } from "../notices/familyContact";
 import { missingChildAlertSchema } from "./missingChildAlerts";
 import { reminderSchema } from "./reminders";
 
@@ -27,5 +28,7 @@ export const notificationHomeSectionSchema = z.object({
   missingChildAlerts: z.array(missingChildAlertSchema),
   /** Covers the last 24 hours. Empty unless the caller is a manager. */
   unreachedRecipients: z.array(unreachedRecipientSchema),
+  /** Covers the last 24 hours. Empty for a guardian. */
+  unseenNotices: z.array(unseenNoticeSchema),
 });
 export type NotificationHomeSection = z.infer<typeof notificationHomeSectionSchema>;

@@ -26,6 +26,7 @@ export const notificationTargetSchema = z.discriminatedUnion("screen", [
   z.object({ screen: z.literal("Contribution"), params: z.object({ applicationId: id }) }),
   z.object({ screen: z.literal("Conversation"), params: z.object({ conversationId: id }) }),
   z.object({ screen: z.literal("DocumentRecord"), params: z.object({ documentId: id }) }),
+  z.object({ screen: z.literal("FamilyNotices"), params: z.object({ childId: id }) }),
   z.object({ screen: z.literal("Gallery"), params: z.object({ childId: id }) }),
   z.object({ screen: z.literal("Illness"), params: z.object({ childId: id }) }),
   z.object({ screen: z.literal("Inbox") }),

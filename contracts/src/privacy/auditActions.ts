@@ -82,6 +82,8 @@ export const AUDIT_ACTIONS_BY_CATEGORY = {
     ...defineActions("email", ["sent", "retried", "deleted"]),
     ...defineActions("face_photo", ["uploaded", "approved", "deleted"]),
     ...defineActions("facility", ["updated"]),
+    ...defineActions("family_call", ["recorded", "deleted"]),
+    ...defineActions("family_notice", ["created", "withdrawn", "approved", "declined"]),
     ...defineActions("grid", ["created", "updated", "archived"]),
     ...defineActions("group", ["created", "updated", "archived"]),
     ...defineActions("logbook_comment", ["created", "updated", "deleted"]),

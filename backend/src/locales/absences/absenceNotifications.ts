@@ -6,6 +6,7 @@ export type AbsenceChange = "requested" | "entered" | "updated" | "approved" | "
 const TITLES = {
   fr: {
     requested: "Demande d’absence",
+    reported: "Absence signalée",
     entered: "Absence inscrite",
     updated: "Absence modifiée",
     approved: "Absence approuvée",
@@ -14,6 +15,7 @@ const TITLES = {
   },
   en: {
     requested: "Absence request",
+    reported: "Reported absent",
     entered: "Absence recorded",
     updated: "Absence changed",
     approved: "Absence approved",
@@ -25,7 +27,7 @@ const TITLES = {
 /** Omits the kind and the note, which can hold health details. */
 export function buildAbsenceText(
   { language, formatDate }: RecipientLocale,
-  change: AbsenceChange,
+  change: AbsenceChange | "reported",
   absence: Absence,
 ): NotificationText {
   const from = formatDate(absence.from);

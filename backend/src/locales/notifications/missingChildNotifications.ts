@@ -4,9 +4,9 @@ import type { RecipientLocale } from "./notificationTexts";
 /** The text says "recorded": the child can be present while the tablet that recorded the arrival is offline. */
 export function buildGuardianAlertText(
   { language, formatClockTime }: RecipientLocale,
-  { firstName, expectedArrivalTime }: { firstName: string; expectedArrivalTime: string },
+  { firstName, reportedTime }: { firstName: string; reportedTime: string },
 ): NotificationText {
-  const time = formatClockTime(expectedArrivalTime);
+  const time = formatClockTime(reportedTime);
   return {
     fr: {
       title: `Aucune arrivée enregistrée pour ${firstName}`,
@@ -55,5 +55,36 @@ export function buildRetractionText({ language }: RecipientLocale, firstName: st
       title: `Correction: no arrival recorded for ${firstName}`,
       body: "The team cancelled the arrival that we had confirmed. If your child isn’t coming, report the absence. Otherwise, call us.",
     },
+  }[language];
+}
+
+export function buildFamilyReachedText({ language }: RecipientLocale, firstName: string): NotificationText {
+  return {
+    fr: {
+      title: `${firstName} : l’équipe a joint la famille`,
+      body: "Son arrivée n’est pas encore enregistrée. Si ce n’est pas vous qui avez répondu, appelez-nous pour en savoir plus.",
+    },
+    en: {
+      title: `${firstName}: the team reached the family`,
+      body: "No arrival is recorded yet. If you are not the one who answered, call us to know more.",
+    },
+  }[language];
+}
+
+export function buildReportConfirmationText({ language }: RecipientLocale, firstName: string): NotificationText {
+  return {
+    fr: { title: `Fin de l’alerte pour ${firstName}`, body: "L’absence ou le retard signalé n’est plus contesté." },
+    en: {
+      title: `The alert for ${firstName} has ended`,
+      body: "The reported absence or late arrival is no longer disputed.",
+    },
+  }[language];
+}
+
+/** The all-clear of a restricted guardian, which describes no arrival. */
+export function buildAlertEndText({ language }: RecipientLocale, firstName: string): NotificationText {
+  return {
+    fr: { title: `Fin de l’alerte pour ${firstName}`, body: "Tout va bien. Vous n’avez rien à faire." },
+    en: { title: `The alert for ${firstName} has ended`, body: "All is well. There is nothing for you to do." },
   }[language];
 }

@@ -1,7 +1,16 @@
-import type { Absence, AbsenceQuery, AbsenceStatus, CreateAbsenceInput, DatePeriod, Page } from "@nidelle/contracts";
+import type {
+  Absence,
+  AbsenceQuery,
+  AbsenceStatus,
+  ApproveAbsencesInput,
+  CreateAbsenceInput,
+  DatePeriod,
+  Page,
+} from "@nidelle/contracts";
 import sql, { empty, type Sql } from "sql-template-tag";
 import type { DatabaseClient } from "../../db/databaseClient";
 import { queryPage } from "../../db/pagination";
+import { buildUnnest } from "../../db/unnest";
 import { selectAccessibleChildIds, type AccessScope } from "../children/accessRepository";
 
 interface NewAbsence extends CreateAbsenceInput {
@@ -25,7 +34,8 @@ function matchActiveAbsences({ from, to }: DatePeriod): Sql {
 /** The AbsenceSummary list of the `children` row in the enclosing query: active absences that overlap `period`. */
 export function selectAbsenceSummaries(period: DatePeriod): Sql {
   return sql`to_json(ARRAY(
-    SELECT json_build_object('id', id, 'from', start_date, 'to', end_date, 'kind', kind, 'status', status)
+    SELECT json_build_object('id', id, 'from', start_date, 'to', end_date, 'kind', kind, 'status', status,
+      'authorId', author_id)
     FROM absences WHERE child_id = children.id AND ${matchActiveAbsences(period)} ORDER BY start_date))`;
 }
 
@@ -45,6 +55,20 @@ export function findAbsence(db: DatabaseClient, scope: AccessScope, absenceId: s
   return db.queryOptionalRow(sql`
     SELECT ${ABSENCE_COLUMNS} FROM absences
     WHERE id = ${absenceId} AND child_id IN (${selectAccessibleChildIds(scope)})`);
+}
+
+export function listAbsencesById(db: DatabaseClient, facilityId: string, absenceIds: string[]): Promise<Absence[]> {
+  return db.queryRows(sql`
+    SELECT ${ABSENCE_COLUMNS} FROM absences WHERE facility_id = ${facilityId} AND id = ANY(${absenceIds}::uuid[])`);
+}
+
+/** Returns the approved absences: those that were still requested, at the given version. */
+export function approveAbsences(db: DatabaseClient, { absences }: ApproveAbsencesInput): Promise<Absence[]> {
+  return db.queryRows(sql`
+    UPDATE absences SET status = 'approved', version = version + 1
+    WHERE status = 'requested'
+      AND (id, version) IN (SELECT * FROM ${buildUnnest(absences, { id: "uuid", version: "integer" })})
+    RETURNING ${ABSENCE_COLUMNS}`);
 }
 
 export function listActiveAbsences(db: DatabaseClient, childId: string, period: DatePeriod): Promise<Absence[]> {

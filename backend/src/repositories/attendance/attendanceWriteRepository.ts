@@ -11,6 +11,7 @@ import { selectAccessibleChildIds, type AccessScope } from "../children/accessRe
 import { buildRevisionIncrement } from "../children/childRepository";
 import { selectActiveEnrollment } from "../children/enrollmentRepository";
 import { selectVisibleGroups } from "../facility/groupRepository";
+import { FAMILY_JSON, type Family } from "../notices/familyRepository";
 import {
   buildResponseInsertion,
   selectStoredResponse,
@@ -22,7 +23,7 @@ import { buildAuditInsertion, type NewAuditEvent } from "../privacy/auditReposit
 import { buildSignedSheetCondition } from "../reports/attendanceSheetRepository";
 import type { ChildDayKey, StoredEvent } from "./attendanceRepository";
 import { buildPendingRequestCondition, buildRequestCancellation } from "./overrideRequestRepository";
-import { EVENT_SUMMARY_FIELDS, PICKUP_RULES_JSON } from "./rosterRepository";
+import { EVENT_SUMMARY_FIELDS, selectPickupRules } from "./rosterRepository";
 
 const SQLSTATE_UNIQUE_VIOLATION = "23505";
 
@@ -31,7 +32,7 @@ export type DayEvent = AttendanceEventSummary & Pick<StoredEvent, "byUserId" | "
 export interface WriteTarget extends ChildDayKey {
   /** The room that the request names. It must not be archived. */
   groupId?: string;
-  /** Selects `pickupRules`, which only a departure needs. */
+  /** Selects `pickupRules`, which a departure needs. A replay always does: its arrival can match a departure. */
   hasPickup?: boolean;
 }
 
@@ -47,6 +48,7 @@ export interface ChildDayState extends ChildDayKey {
   /** `WriteTarget.groupId`, or null when that group is archived or out of scope. */
   requestedGroupId: string | null;
   pickupRules: PickupRules | null;
+  family: Family;
   hasMissingChildAlert: boolean;
   /** A request is pending. False unless `WriteTarget.hasPickup` is true. */
   hasOverrideRequest: boolean;
@@ -74,6 +76,7 @@ export interface ChildDayWrite
   /** Null when the child is not present after the write. */
   openVisit: { groupId: string; unconfirmedArrivalId: string | null } | null;
   auditEvent: NewAuditEvent;
+  notificationWrites: ConditionalWrite[];
   idempotencyKey?: IdempotencyKey;
   response: AttendanceEvent;
   /** At least one. */
@@ -99,7 +102,8 @@ export function getWriteState(
         'enrolledGroupId', (SELECT group_id FROM (${selectActiveEnrollment(childId, date)}) AS enrollment),
         'lastGroupId', (${scope.replay ? lastGroup : sql`NULL`}),
         'requestedGroupId', (${groupId ? requestedGroup : sql`NULL`}),
-        'pickupRules', ${hasPickup ? PICKUP_RULES_JSON : sql`NULL`},
+        'pickupRules', ${hasPickup || scope.replay ? selectPickupRules(date) : sql`NULL`},
+        'family', ${FAMILY_JSON},
         'hasMissingChildAlert', EXISTS (SELECT FROM missing_child_alerts WHERE child_id = children.id AND date = ${date}),
         'hasOverrideRequest', ${hasPickup ? buildPendingRequestCondition({ childId, date }) : sql`false`},
         'isInSignedPeriod', ${scope.replay ? buildSignedSheetCondition(childId, date) : sql`false`})
@@ -159,6 +163,7 @@ export async function storeChildDay(db: DatabaseClient, write: ChildDayWrite): P
     writes: [
       ...listEventWrites(write),
       ...listVisitWrites(write),
+      ...write.notificationWrites,
       (condition) => buildAuditInsertion(actor, [write.auditEvent], currentTime, condition),
       idempotencyKey && ((condition) => buildResponseInsertion(idempotencyKey, response, currentTime, condition)),
     ],

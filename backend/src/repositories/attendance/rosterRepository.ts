@@ -1,10 +1,11 @@
 import type { DatePeriod, RosterChild, RosterGroup } from "@nidelle/contracts";
-import sql from "sql-template-tag";
+import sql, { type Sql } from "sql-template-tag";
 import type { DatabaseClient } from "../../db/databaseClient";
 import { formatJsonInstant } from "../../db/jsonValues";
 import { selectAbsenceSummaries } from "../absences/absenceRepository";
 import { selectAccessibleChildIds, type AccessScope } from "../children/accessRepository";
 import { selectVisibleGroups } from "../facility/groupRepository";
+import { selectOneDayPeople, selectRosterNotices } from "../notices/familyNoticeRepository";
 
 export const ENROLLMENT_JSON = sql`json_build_object(
   'groupId', group_id, 'startDate', start_date, 'endDate', end_date, 'schedule', schedule,
@@ -24,19 +25,26 @@ const EMERGENCY_CONTACTS_JSON = sql`to_json(ARRAY(
   (SELECT json_build_object('id', id, 'name', name, 'relation', relation, 'phone', phone) FROM child_contacts
     WHERE child_id = children.id AND is_emergency_contact ORDER BY name)))`;
 
-/** The PickupRules of the `children` row in the enclosing query. */
-export const PICKUP_RULES_JSON = sql`json_build_object(
-  'listedPeople', ARRAY(
-    (SELECT json_build_object('id', users.id, 'name', users.name, 'relation', relation)
-      FROM guardianships JOIN users ON users.id = guardianships.user_id
-      WHERE child_id = children.id AND can_pick_up AND users.status <> 'deactivated' ORDER BY users.name)
-    UNION ALL
-    (SELECT json_build_object('id', id, 'name', name, 'relation', relation) FROM child_contacts
-      WHERE child_id = children.id AND is_authorized_pickup ORDER BY name)),
-  'restrictions', ARRAY(
-    SELECT json_build_object('name', restrictions.name, 'userName', users.name, 'note', note)
-    FROM pickup_restrictions AS restrictions LEFT JOIN users ON users.id = restrictions.user_id
-    WHERE child_id = children.id ORDER BY restrictions.name))`;
+/** The `PickupRules.restrictions` of the `children` row in the enclosing query. */
+export const RESTRICTIONS_JSON = sql`ARRAY(
+  SELECT json_build_object('name', restrictions.name, 'userName', users.name, 'note', note)
+  FROM pickup_restrictions AS restrictions LEFT JOIN users ON users.id = restrictions.user_id
+  WHERE child_id = children.id ORDER BY restrictions.name)`;
+
+/** The PickupRules on `date` of the `children` row in the enclosing query. */
+export function selectPickupRules(date: string): Sql {
+  return sql`json_build_object(
+    'listedPeople', ARRAY(
+      (SELECT json_build_object('id', users.id, 'name', users.name, 'relation', relation)
+        FROM guardianships JOIN users ON users.id = guardianships.user_id
+        WHERE child_id = children.id AND can_pick_up AND users.status <> 'deactivated' ORDER BY users.name)
+      UNION ALL
+      (SELECT json_build_object('id', id, 'name', name, 'relation', relation) FROM child_contacts
+        WHERE child_id = children.id AND is_authorized_pickup ORDER BY name)
+      UNION ALL
+      (${selectOneDayPeople(date)})),
+    'restrictions', ${RESTRICTIONS_JSON})`;
+}
 
 export function listRosterGroups(db: DatabaseClient, scope: AccessScope): Promise<RosterGroup[]> {
   const assignedPeriods = sql`to_json(ARRAY(
@@ -51,15 +59,16 @@ export function listRosterGroups(db: DatabaseClient, scope: AccessScope): Promis
 export function listRosterChildren(
   db: DatabaseClient,
   scope: AccessScope,
-  absencePeriod: DatePeriod,
+  lookaheadPeriod: DatePeriod,
 ): Promise<RosterChild[]> {
   return db.queryRows(sql`
     SELECT children.id, children.first_name, children.last_name,
       enrollment.group_id, enrollment.schedule, enrollment.expected_arrival_time, enrollment.end_date,
       open_visits.unconfirmed_arrival_id,
-      ${PICKUP_RULES_JSON} AS pickup_rules,
+      ${selectPickupRules(scope.today)} AS pickup_rules,
       ${EMERGENCY_CONTACTS_JSON} AS emergency_contacts,
-      ${selectAbsenceSummaries(absencePeriod)} AS absences,
+      ${selectAbsenceSummaries(lookaheadPeriod)} AS absences,
+      ${selectRosterNotices(scope, lookaheadPeriod)} AS notices,
       to_json(ARRAY(
         SELECT ${ENROLLMENT_JSON} FROM enrollments WHERE child_id = children.id AND start_date > enrollment.end_date
       )) AS later_enrollments,

@@ -16,6 +16,7 @@ export const FACILITY_JSON = sql`json_build_object(
   'expectedArrivalTime', to_char(facilities.expected_arrival_time, 'HH24:MI'),
   'isMissingChildAlertEnabled', facilities.is_missing_child_alert_enabled,
   'missingChildDelayMinutes', facilities.missing_child_delay_minutes,
+  'isSickAbsenceAutoApproved', facilities.is_sick_absence_auto_approved,
   'attendanceStartDate', facilities.attendance_start_date, 'version', facilities.version)`;
 
 export async function insertFacility(db: DatabaseClient, input: NewFacility): Promise<Facility> {
@@ -61,6 +62,7 @@ export async function updateFacility(
     expected_arrival_time: input.expectedArrivalTime,
     is_missing_child_alert_enabled: input.isMissingChildAlertEnabled,
     missing_child_delay_minutes: input.missingChildDelayMinutes,
+    is_sick_absence_auto_approved: input.isSickAbsenceAutoApproved,
     attendance_start_date: input.attendanceStartDate,
   });
   await db.executeStatement(sql`UPDATE facilities SET ${assignments}, version = version + 1 WHERE id = ${facilityId}`);

@@ -15,7 +15,7 @@ function selectAlerts(scope: AccessScope, condition: Sql): Sql {
 }
 
 export function selectCurrentAlerts(scope: AccessScope, condition: Sql = sql`true`): Sql {
-  return selectAlerts(scope, sql`date = ${scope.today} AND NOT is_cleared AND ${condition}`);
+  return selectAlerts(scope, sql`date = ${scope.today} AND NOT is_cleared AND NOT is_suspended AND ${condition}`);
 }
 
 /** A replay also finds an alert that has since ended, because it records a call that was made while it applied. */
@@ -29,39 +29,45 @@ export async function findCurrentAlert(
   return row?.alert ?? null;
 }
 
+/** Omits a suspended alert, which can be raised again. */
 export async function listAlertedChildIds(db: DatabaseClient, facilityId: string, date: string): Promise<string[]> {
   const rows = await db.queryRows<{ childId: string }>(sql`
-    SELECT child_id FROM missing_child_alerts WHERE facility_id = ${facilityId} AND date = ${date}`);
+    SELECT child_id FROM missing_child_alerts
+    WHERE facility_id = ${facilityId} AND date = ${date} AND NOT is_suspended`);
   return rows.map((row) => row.childId);
 }
 
-/** Lists the alerted children whose family staff have not marked as reached. */
+/** Lists the alerted children whose family has neither answered nor been reached. */
 export async function listUnresolvedChildIds(db: DatabaseClient, facilityId: string, date: string): Promise<string[]> {
   const rows = await db.queryRows<{ childId: string }>(sql`
     SELECT child_id FROM missing_child_alerts
-    WHERE facility_id = ${facilityId} AND date = ${date} AND resolved_at IS NULL`);
+    WHERE facility_id = ${facilityId} AND date = ${date} AND resolved_at IS NULL AND NOT is_suspended`);
   return rows.map((row) => row.childId);
 }
 
 export function findAlertState(
   db: DatabaseClient,
   { childId, date }: ChildDayKey,
-): Promise<{ id: string; isCleared: boolean } | null> {
+): Promise<{ id: string; isCleared: boolean; isSuspended: boolean; isResolved: boolean } | null> {
   return db.queryOptionalRow(sql`
-    SELECT id, is_cleared FROM missing_child_alerts WHERE child_id = ${childId} AND date = ${date}`);
+    SELECT id, is_cleared, is_suspended, resolved_at IS NOT NULL AS is_resolved
+    FROM missing_child_alerts WHERE child_id = ${childId} AND date = ${date}`);
 }
 
-export async function insertAlert(
-  db: DatabaseClient,
-  facilityId: string,
-  { childId, date }: ChildDayKey,
-): Promise<void> {
+/** Inserts the alert, or returns it to its initial state. */
+export async function openAlert(db: DatabaseClient, facilityId: string, { childId, date }: ChildDayKey): Promise<void> {
   await db.executeStatement(sql`
-    INSERT INTO missing_child_alerts (facility_id, child_id, date) VALUES (${facilityId}, ${childId}, ${date})`);
+    INSERT INTO missing_child_alerts (facility_id, child_id, date) VALUES (${facilityId}, ${childId}, ${date})
+    ON CONFLICT (child_id, date) DO UPDATE
+      SET is_cleared = false, is_suspended = false, resolved_at = NULL, resolved_by_user_id = NULL`);
 }
 
-export async function setAlertCleared(db: DatabaseClient, alertId: string, isCleared: boolean): Promise<void> {
-  await db.executeStatement(sql`UPDATE missing_child_alerts SET is_cleared = ${isCleared} WHERE id = ${alertId}`);
+export async function suspendAlert(db: DatabaseClient, alertId: string): Promise<void> {
+  await db.executeStatement(sql`UPDATE missing_child_alerts SET is_suspended = true WHERE id = ${alertId}`);
+}
+
+export async function clearAlert(db: DatabaseClient, alertId: string): Promise<void> {
+  await db.executeStatement(sql`UPDATE missing_child_alerts SET is_cleared = true WHERE id = ${alertId}`);
 }
 
 export async function setAlertResolution(

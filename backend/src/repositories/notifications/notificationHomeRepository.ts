@@ -3,6 +3,7 @@ import sql from "sql-template-tag";
 import type { DatabaseClient } from "../../db/databaseClient";
 import { selectPinnedAnnouncements } from "../announcements/announcementRepository";
 import type { AccessScope } from "../children/accessRepository";
+import { selectUnseenNotices } from "../notices/familyContactRepository";
 import { buildInboxCondition } from "./inboxRepository";
 import { selectCurrentAlerts } from "./missingChildRepository";
 import { selectUnreachedRecipients } from "./urgentEmailRepository";
@@ -10,10 +11,13 @@ import { selectUnreachedRecipients } from "./urgentEmailRepository";
 export function getHomeSummary(
   db: DatabaseClient,
   scope: AccessScope,
+  currentTime: Date,
 ): Promise<Omit<NotificationHomeSection, "reminders">> {
   const { id, role, facilityId } = scope.actor;
   const unreachedRecipients =
     role === "manager" ? sql`to_json(ARRAY(${selectUnreachedRecipients(facilityId, id)}))` : sql`'[]'::json`;
+  const unseenNotices =
+    role === "guardian" ? sql`'[]'::json` : sql`to_json(ARRAY(${selectUnseenNotices(scope, currentTime)}))`;
   return db.queryRow(sql`
     SELECT
       (SELECT count(*) FROM notifications WHERE ${buildInboxCondition(scope)} AND read_at IS NULL) AS unread_count,
@@ -22,6 +26,7 @@ export function getHomeSummary(
         SELECT FROM notification_preferences WHERE user_id = users.id AND category = 'reminders' AND NOT is_enabled
       ) AS is_reminder_push_enabled,
       to_json(ARRAY(${selectCurrentAlerts(scope)})) AS missing_child_alerts,
+      ${unseenNotices} AS unseen_notices,
       ${unreachedRecipients} AS unreached_recipients
     FROM users WHERE id = ${id}`);
 }

@@ -108,6 +108,16 @@ export function removeCollapsedNotifications(db: DatabaseClient, replacement: Re
   return db.executeStatement(buildCollapseRemoval(replacement));
 }
 
+/** Removes every user's notifications with `collapseKey`. */
+export function buildKeyRemoval(
+  { facilityId, collapseKey, createdAt }: Omit<Replacement, "rows">,
+  condition: Sql,
+): Sql {
+  return sql`
+    UPDATE notifications SET removed_at = ${createdAt}
+    WHERE facility_id = ${facilityId} AND collapse_key = ${collapseKey} AND removed_at IS NULL AND ${condition}`;
+}
+
 function buildCauseCondition(collapseKey: string, { facilityId, userIds, roles }: UserFilter): Sql {
   return sql`facility_id = ${facilityId} AND collapse_key = ${collapseKey}
     AND (user_id = ANY(${userIds}) OR (SELECT role FROM users WHERE users.id = user_id) = ANY(${roles}))`;

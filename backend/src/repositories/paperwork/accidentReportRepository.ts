@@ -19,11 +19,16 @@ const FIRST_GUARDIAN_RESPONSE_AT = sql`(
   SELECT min(coalesce(signed_at, declined_at)) FROM document_signers JOIN users ON users.id = document_signers.user_id
   WHERE document_signers.document_id = records.document_id AND users.role = 'guardian')`;
 
+const FIRST_ANSWERED_CALL_AT = sql`(
+  SELECT min(calls.at) FROM family_calls AS calls
+  WHERE calls.child_id = records.child_id AND calls.report_id = records.id AND calls.is_reached)`;
+
 const COLUMNS = sql`
   records.at, records.place, records.description, records.injury, records.first_aid, records.follow_up,
   records.is_serious, records.witness_id, ${selectUserName(sql`records.witness_id`)} AS witness_name,
   records.author_id, ${selectUserName(sql`records.author_id`)} AS author_name,
-  least(records.guardian_notified_at, ${FIRST_GUARDIAN_RESPONSE_AT}) AS guardian_notified_at,
+  least(records.guardian_notified_at, ${FIRST_GUARDIAN_RESPONSE_AT}, ${FIRST_ANSWERED_CALL_AT})
+    AS guardian_notified_at,
   records.reviewed_at, ${selectUserName(sql`records.reviewer_id`)} AS reviewer_name`;
 
 export async function listReports(
@@ -91,7 +96,7 @@ export async function updateReport(db: DatabaseClient, reportId: string, details
     WHERE id = ${reportId}`);
 }
 
-/** Only the first time is stored. A guardian with status=not_invited does not count: nothing is delivered to them. */
+/** Only the first time is stored. A guardian counts only with status=active: no other can open the report. */
 export async function markGuardianNotified(
   db: DatabaseClient,
   documentId: string,
@@ -101,7 +106,7 @@ export async function markGuardianNotified(
   await db.executeStatement(sql`
     UPDATE accident_reports SET guardian_notified_at = ${at}
     WHERE document_id = ${documentId} AND guardian_notified_at IS NULL AND EXISTS (
-      SELECT FROM users WHERE id = ANY(${recipientIds}::uuid[]) AND role = 'guardian' AND status <> 'not_invited')`);
+      SELECT FROM users WHERE id = ANY(${recipientIds}::uuid[]) AND role = 'guardian' AND status = 'active')`);
 }
 
 export async function markReviewed(db: DatabaseClient, reportId: string, reviewerId: string, at: Date): Promise<void> {

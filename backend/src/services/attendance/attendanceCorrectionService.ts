@@ -36,8 +36,9 @@ async function changeEvent(
   const event = await attendanceRepository.findEvent(context.db, eventId);
   assertFound(event, "AttendanceEvent", eventId);
   const { childId, date } = event;
+  const target = { childId, date, hasPickup: event.type === "departure" };
 
-  return writeAttendance(addReplayDate(context, date), { childId, date }, ({ events }) => {
+  return writeAttendance(addReplayDate(context, date), target, ({ events }) => {
     assertReplayRecent(context, event.at);
     assertChangeAllowed(context, event, correctionReason);
     const currentEvent = events.find(({ id }) => id === event.id);

@@ -100,7 +100,7 @@ function decideRecording(
     assertSequenceValid(events, [...events, newEvent]);
   }
 
-  const pickup = pickupRules ? decidePickup(context, input, pickupRules) : {};
+  const pickup = pickupRules && input.type === "departure" ? decidePickup(context, input, pickupRules) : {};
   const event = { ...newEvent, overrideReason: pickup.overrideReason ?? null };
   const conflictKind = isEnrollmentMissing ? "not_enrolled" : pickup.conflictKind;
   return { action: getAuditAction(event), event, insertedEvent: event, conflictKind };

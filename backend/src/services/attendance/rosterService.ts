@@ -39,7 +39,9 @@ export async function getRoster(context: ServiceContext): Promise<Roster> {
     date: context.today,
     groups,
     closures: await closureRepository.listClosuresInPeriod(context.db, context.facility.id, period),
-    children: children.map(isStaff(context.actor) ? removeRestrictedContacts : redactRosterChild),
+    children: children.map((child) =>
+      isStaff(context.actor) ? removeRestrictedContacts(child) : redactRosterChild(child, context.actor),
+    ),
   };
 }
 

@@ -1,5 +1,6 @@
 import {
   NOTIFICATION_CATEGORIES,
+  STAFF_ROLES,
   type AppNotification,
   type NotificationPreferences,
   type NotificationQuery,
@@ -8,6 +9,7 @@ import {
 } from "@nidelle/contracts";
 import { assertFound } from "../../domainError";
 import * as inboxRepository from "../../repositories/notifications/inboxRepository";
+import { publishResourceChange } from "../operations/realtimeService";
 import { buildNotification, publishInboxChange } from "./notificationService";
 import type { ServiceContext } from "../serviceContext";
 
@@ -28,6 +30,10 @@ export async function markNotificationRead(context: ServiceContext, notification
   const readAt = context.clock.getCurrentTime();
   await inboxRepository.markNotificationRead(context.db, notificationId, readAt);
   await publishInboxChange(context, context.actor.id);
+  if (row.isUrgent && row.childId && context.actor.role === "guardian") {
+    // Staff see which guardians have seen an urgent notification.
+    await publishResourceChange(context, { resource: "notifications", childId: row.childId, roles: STAFF_ROLES });
+  }
   return buildNotification({ ...row, readAt: readAt.toISOString() });
 }
 

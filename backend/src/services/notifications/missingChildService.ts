@@ -1,4 +1,4 @@
-import { buildInstant, MINUTE_MS, type MissingChildAlert, type UpdateMissingChildAlertInput } from "@nidelle/contracts";
+import type { MissingChildAlert, UpdateMissingChildAlertInput } from "@nidelle/contracts";
 import { assertFound } from "../../domainError";
 import * as texts from "../../locales/notifications/missingChildNotifications";
 import { lockRecordForWrite } from "../../policies/childPolicy";
@@ -7,35 +7,12 @@ import * as childRepository from "../../repositories/children/childRepository";
 import * as enrollmentRepository from "../../repositories/children/enrollmentRepository";
 import * as missingChildRepository from "../../repositories/notifications/missingChildRepository";
 import { recordAuditEvent } from "../privacy/auditService";
-import { listChildDays, type ChildDay } from "../attendance/childDayService";
+import type { ChildDay } from "../attendance/childDayService";
+import { notifyOtherGuardians } from "../notices/guardianNotificationService";
+import { findReportedDay, getDueTimeMs, isAlertDue, listReportedDays } from "../notices/reportedDayService";
 import { endNotifications, sendNotification, type NotificationRequest } from "./notificationService";
 import { publishResourceChange } from "../operations/realtimeService";
 import { runInTransaction, type FacilityContext, type ServiceContext } from "../serviceContext";
-
-const MIN_ALERT_WINDOW_MS = 60 * MINUTE_MS;
-
-function getDueTimeMs({ facility, today }: FacilityContext, expectedArrivalTime: string): number {
-  const expectedAtMs = Date.parse(buildInstant(today, expectedArrivalTime, facility.timezone));
-  return expectedAtMs + facility.missingChildDelayMinutes * MINUTE_MS;
-}
-
-/** The window opens at the end of the delay, and closes with the facility but lasts MIN_ALERT_WINDOW_MS at least. */
-function isInAlertWindow(context: FacilityContext, expectedArrivalTime: string): boolean {
-  const { facility, today, clock } = context;
-  const closingAtMs = Date.parse(buildInstant(today, facility.closingTime, facility.timezone));
-  const startMs = getDueTimeMs(context, expectedArrivalTime);
-  const currentTimeMs = clock.getCurrentTime().getTime();
-  return currentTimeMs >= startMs && currentTimeMs < Math.max(closingAtMs, startMs + MIN_ALERT_WINDOW_MS);
-}
-
-function isAlertDue(context: FacilityContext, childDay: ChildDay): boolean {
-  return childDay.status === "expected" && isInAlertWindow(context, childDay.expectedArrivalTime);
-}
-
-async function findChildDay(context: FacilityContext, { childId, date }: ChildDayKey): Promise<ChildDay | undefined> {
-  const [childDay] = await listChildDays(context, { childId, from: date, to: date });
-  return childDay;
-}
 
 function getGuardianAlertKey({ childId, date }: ChildDayKey): string {
   return `missing-child:${childId}:${date}`;
@@ -55,37 +32,43 @@ async function notifyGuardians(
     childId,
     category: "attendance",
     buildText,
-    target: { screen: "AbsenceForm", params: { childId } },
+    target: { screen: "FamilyNotices", params: { childId } },
     collapseKey: getGuardianAlertKey({ childId, date }),
     isUrgent: true,
   });
 }
 
-async function raiseAlert(context: FacilityContext, dayKey: ChildDayKey): Promise<void> {
+/** An existing alert is raised again only if it is suspended, or if it is resolved and `reopensResolved` is true. */
+async function raiseAlert(
+  context: FacilityContext,
+  dayKey: ChildDayKey,
+  { reopensResolved = false } = {},
+): Promise<void> {
   const { childId } = dayKey;
-  // Attendance and absence writes take the same lock, so the status read below is final for this transaction.
+  // Attendance, absence and notice writes take the same lock, so the status read below is final.
   await childRepository.lockChildren(context.db, context.facility.id, [childId]);
-  const childDay = await findChildDay(context, dayKey);
+  const childDay = await findReportedDay(context, dayKey);
   const existingAlert = await missingChildRepository.findAlertState(context.db, dayKey);
-  if (existingAlert || !childDay || !isAlertDue(context, childDay)) {
+  const canRaise = !existingAlert || existingAlert.isSuspended || (existingAlert.isResolved && reopensResolved);
+  if (!canRaise || !childDay || !isAlertDue(context, childDay)) {
     return;
   }
   // Staff could not record the arrival of a child who was added to the day's roster after the alert was due.
-  const dueTime = new Date(getDueTimeMs(context, childDay.expectedArrivalTime));
+  const dueTime = new Date(getDueTimeMs(context, childDay.reportedTime));
   if (await enrollmentRepository.isScheduledAfter(context.db, childId, dueTime)) {
     return;
   }
 
-  await missingChildRepository.insertAlert(context.db, context.facility.id, dayKey);
+  await missingChildRepository.openAlert(context.db, context.facility.id, dayKey);
   await notifyGuardians(context, childDay, (locale) => texts.buildGuardianAlertText(locale, childDay));
   await sendNotification(context, {
     recipients: "staff",
     childId,
     category: "attendance",
-    buildText: (locale) => texts.buildStaffAlertText(locale, childDay.expectedArrivalTime),
+    buildText: (locale) => texts.buildStaffAlertText(locale, childDay.reportedTime),
     target: { screen: "MissingChildList" },
     collapseKey: getStaffAlertKey(childDay),
-    deduplicationKey: getStaffAlertKey(childDay),
+    deduplicationKey: existingAlert ? undefined : getStaffAlertKey(childDay),
   });
   await publishResourceChange(context, { resource: "home", childId });
 }
@@ -96,61 +79,118 @@ export async function raiseDueAlerts(context: FacilityContext): Promise<void> {
     return;
   }
   const alertedChildIds = new Set(await missingChildRepository.listAlertedChildIds(db, facility.id, today));
-  for (const childDay of await listChildDays(context, { from: today, to: today })) {
+  for (const childDay of await listReportedDays(context, today)) {
     if (!alertedChildIds.has(childDay.childId) && isAlertDue(context, childDay)) {
       await runInTransaction(context, (transactionContext) => raiseAlert(transactionContext, childDay));
     }
   }
 }
 
-/** An arrival or an absence answers an alert. Staff have one notification for several children, so it ends last. */
-export async function endAnsweredAlertNotifications(context: FacilityContext, dayKey: ChildDayKey): Promise<void> {
+/** Staff have one notification for the children of one usual arrival time, so it ends with the last of their alerts. */
+async function endStaffNotification(context: FacilityContext, childDay: ChildDay): Promise<void> {
   const { db, facility } = context;
-  const childDay = (await missingChildRepository.findAlertState(db, dayKey)) && (await findChildDay(context, dayKey));
-  if (!childDay) {
-    return;
-  }
-  if (childDay.status !== "expected") {
-    await endNotifications(context, getGuardianAlertKey(childDay), "handled");
-  }
-
-  const unresolvedChildIds = await missingChildRepository.listUnresolvedChildIds(db, facility.id, dayKey.date);
-  const hasOpenAlert = (await listChildDays(context, { from: dayKey.date, to: dayKey.date })).some(
-    ({ childId, status, expectedArrivalTime }) =>
-      status === "expected" &&
-      expectedArrivalTime === childDay.expectedArrivalTime &&
-      unresolvedChildIds.includes(childId),
+  const unresolvedChildIds = await missingChildRepository.listUnresolvedChildIds(db, facility.id, childDay.date);
+  const hasOpenAlert = (await listReportedDays(context, childDay.date)).some(
+    ({ childId, isArrivalExpected, expectedArrivalTime }) =>
+      isArrivalExpected && expectedArrivalTime === childDay.expectedArrivalTime && unresolvedChildIds.includes(childId),
   );
   if (!hasOpenAlert) {
     await endNotifications(context, getStaffAlertKey(childDay), "handled");
   }
 }
 
+async function endAnsweredAlertNotifications(context: FacilityContext, childDay: ChildDay): Promise<void> {
+  await endNotifications(context, getGuardianAlertKey(childDay), "handled");
+  await endStaffNotification(context, childDay);
+}
+
+/** After a dispute, raises today's alert at once if it is due. The caller holds the child's lock. */
+export async function reopenAlert(context: FacilityContext, childId: string): Promise<void> {
+  if (context.facility.isMissingChildAlertEnabled) {
+    await raiseAlert(context, { childId, date: context.today }, { reopensResolved: true });
+  }
+}
+
+/** True when the guardians were emailed an alert today and no all-clear, so that an answer must be emailed too. */
+export async function hasUnclearedAlert({ db, today }: FacilityContext, childId: string): Promise<boolean> {
+  const alert = await missingChildRepository.findAlertState(db, { childId, date: today });
+  return alert !== null && !alert.isCleared;
+}
+
+/**
+ * Suspends today's alert if an absence or a later arrival time answers it, and returns true if it did. raiseDueAlerts
+ * raises it again when that answer no longer applies. The caller holds the child's lock.
+ */
+export async function suspendAnsweredAlert(context: FacilityContext, childId: string): Promise<boolean> {
+  const dayKey = { childId, date: context.today };
+  const alert = await missingChildRepository.findAlertState(context.db, dayKey);
+  const childDay = alert && !alert.isCleared && !alert.isSuspended && (await findReportedDay(context, dayKey));
+  if (!childDay) {
+    return false;
+  }
+  const isOverdue = context.clock.getCurrentTime().getTime() >= getDueTimeMs(context, childDay.reportedTime);
+  if (childDay.isArrivalExpected && isOverdue) {
+    return false;
+  }
+  await missingChildRepository.suspendAlert(context.db, alert.id);
+  await endAnsweredAlertNotifications(context, childDay);
+  return true;
+}
+
+/** Tells the guardians when the report applies again, and so ends the alert. The caller holds the child's lock. */
+export async function handleDisputeWithdrawal(context: FacilityContext, childId: string): Promise<void> {
+  if (await suspendAnsweredAlert(context, childId)) {
+    const { firstName } = await childRepository.getChild(context.db, childId, context.today);
+    await notifyGuardians(context, { childId, date: context.today }, (locale) =>
+      texts.buildReportConfirmationText(locale, firstName),
+    );
+  }
+}
+
 /** Confirms an alerted child's arrival, and retracts that when it is cancelled. The caller holds the child's lock. */
 export async function handleAttendanceChange(context: ServiceContext, dayKey: ChildDayKey): Promise<void> {
   const alert = await missingChildRepository.findAlertState(context.db, dayKey);
-  const childDay = alert && (await findChildDay(context, dayKey));
+  const childDay = alert && (await findReportedDay(context, dayKey));
   if (!alert || !childDay) {
     return;
   }
 
-  const { childId, firstName, date, status } = childDay;
+  const { childId, firstName, date } = childDay;
   const [firstVisit] = childDay.visits;
+  const isToday = date === context.today;
+  const request = { childId, category: "attendance", collapseKey: `all-clear:${alert.id}`, isUrgent: isToday } as const;
   if (firstVisit && !alert.isCleared) {
-    await missingChildRepository.setAlertCleared(context.db, alert.id, true);
-    await endAnsweredAlertNotifications(context, dayKey);
-    await sendNotification(context, {
-      recipients: "guardians",
-      childId,
-      category: "attendance",
-      buildText: (locale) =>
-        texts.buildArrivalConfirmationText(locale, { firstName, date, arrivalAt: firstVisit.arrivalAt }),
+    await missingChildRepository.clearAlert(context.db, alert.id);
+    await endAnsweredAlertNotifications(context, childDay);
+    await notifyOtherGuardians(context, {
+      ...request,
+      buildText: (locale, isRestricted) =>
+        isRestricted
+          ? texts.buildAlertEndText(locale, firstName)
+          : texts.buildArrivalConfirmationText(locale, { firstName, date, arrivalAt: firstVisit.arrivalAt }),
       target: { screen: "ChildAttendance", params: { childId, date } },
-      isUrgent: date === context.today,
     });
-  } else if (status === "expected" && alert.isCleared) {
-    await missingChildRepository.setAlertCleared(context.db, alert.id, false);
-    await notifyGuardians(context, childDay, (locale) => texts.buildRetractionText(locale, firstName));
+  } else if (!firstVisit && alert.isCleared && isToday) {
+    await missingChildRepository.openAlert(context.db, context.facility.id, dayKey);
+    await suspendAnsweredAlert(context, childId);
+    await notifyOtherGuardians(context, {
+      ...request,
+      buildText: (locale) => texts.buildRetractionText(locale, firstName),
+      target: { screen: "FamilyNotices", params: { childId } },
+    });
+  }
+}
+
+/** A call reaches one guardian, so all of them are told of it, and are alerted again if it is undone. */
+async function notifyResolution(context: ServiceContext, alert: MissingChildAlert, isResolved: boolean): Promise<void> {
+  const childDay = alert.date === context.today && (await findReportedDay(context, alert));
+  if (childDay && isAlertDue(context, childDay)) {
+    await endStaffNotification(context, childDay);
+    await notifyGuardians(context, childDay, (locale) =>
+      isResolved
+        ? texts.buildFamilyReachedText(locale, childDay.firstName)
+        : texts.buildGuardianAlertText(locale, childDay),
+    );
   }
 }
 
@@ -174,9 +214,11 @@ export async function updateAlert(
 
   const resolution = isResolved ? { at: replay?.queuedAt ?? clock.getCurrentTime(), byUserId: actor.id } : null;
   await missingChildRepository.setAlertResolution(db, alertId, resolution);
-  await endAnsweredAlertNotifications(context, alert);
   const action = isResolved ? "missing_child.resolved" : "missing_child.reopened";
   await recordAuditEvent(context, { action, childId: alert.childId, recordId: alertId });
+  if (isResolved !== (alert.resolvedAt !== null)) {
+    await notifyResolution(context, alert, isResolved);
+  }
   await publishResourceChange(context, { resource: "home", childId: alert.childId });
   return { ...alert, resolvedAt: resolution?.at.toISOString() ?? null, resolvedByUserName: resolution && actor.name };
 }

@@ -9,7 +9,7 @@ const MAX_REMINDER_COUNT = 40;
 export async function getHomeSection(context: ServiceContext): Promise<NotificationHomeSection> {
   const { db, actor, clock } = context;
   return {
-    ...(await notificationHomeRepository.getHomeSummary(db, context)),
+    ...(await notificationHomeRepository.getHomeSummary(db, context, clock.getCurrentTime())),
     reminders: await reminderRepository.listNearestOpenReminders(
       db,
       actor.id,

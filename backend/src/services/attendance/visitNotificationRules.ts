@@ -1,0 +1,82 @@
+// Decides, with no I/O, what an attendance write tells the child's guardians.
+
+import { checkPickup, deriveAttendanceDay, isSameName } from "@nidelle/contracts";
+import { buildVisitText, type VisitTextValues } from "../../locales/attendance/visitNotifications";
+import { listUnrestrictedGuardians } from "../../policies/familyPolicy";
+import type { ChildDayState, DayEvent } from "../../repositories/attendance/attendanceWriteRepository";
+import { ATTENDANCE_KEY_PREFIX } from "../../repositories/notices/familyContactRepository";
+import type { FamilyGuardian } from "../../repositories/notices/familyRepository";
+import type { NotificationRequest } from "../notifications/notificationService";
+
+export interface VisitNotification extends Omit<NotificationRequest, "recipients"> {
+  guardians: FamilyGuardian[];
+}
+
+export interface VisitNotificationPlan {
+  notifications: VisitNotification[];
+  /** The collapse keys of the earlier notifications that are no longer true. */
+  outdatedKeys: string[];
+}
+
+function getCollapseKey({ id }: DayEvent): string {
+  return `${ATTENDANCE_KEY_PREFIX}${id}`;
+}
+
+/** Lists the events that start or end a visit, which excludes transfers and duplicates. */
+function listTransitions({ hasMissingChildAlert }: ChildDayState, events: DayEvent[]): DayEvent[] {
+  const { unmatchedEvents, visits } = deriveAttendanceDay(events);
+  const transitions = events.filter(
+    ({ id, type }) => type !== "transfer" && !unmatchedEvents.some((event) => event.id === id),
+  );
+  // After an alert, the first arrival has its own notification: the all-clear.
+  return hasMissingChildAlert
+    ? transitions.filter(({ type, at }) => type !== "arrival" || at !== visits[0]?.arrivalAt)
+    : transitions;
+}
+
+function buildNotification(
+  state: ChildDayState,
+  event: DayEvent,
+  change: VisitTextValues["change"],
+): VisitNotification {
+  const { childId, date, family, pickupRules } = state;
+  const { at, pickupName } = event;
+  const isUnlisted = pickupName !== null && pickupRules !== null && checkPickup(pickupName, pickupRules) !== "allowed";
+  // Only the author of a pickup notice and the staff are told of a one-day person.
+  const isOneDayPerson = pickupRules?.listedPeople.some(
+    ({ name, namedBy }) => namedBy && isSameName(name, pickupName ?? ""),
+  );
+  const values: VisitTextValues = {
+    type: event.type === "arrival" ? "arrival" : "departure",
+    change,
+    firstName: family.firstName,
+    at,
+    pickupName: isOneDayPerson && !isUnlisted ? null : pickupName,
+    isUnlisted,
+  };
+  return {
+    guardians: listUnrestrictedGuardians(family).filter((guardian) => isUnlisted || guardian.isAttendanceAlertEnabled),
+    childId,
+    category: "attendance",
+    buildText: (locale) => buildVisitText(locale, values),
+    target: { screen: "ChildAttendance", params: { childId, date } },
+    collapseKey: change === "cancelled" ? undefined : getCollapseKey(event),
+    isUrgent: isUnlisted,
+  };
+}
+
+/** Compares the day's visits before and after a write. A departure with an unlisted person is urgent. */
+export function planVisitNotifications(state: ChildDayState, nextEvents: DayEvent[]): VisitNotificationPlan {
+  const previousTransitions = listTransitions(state, state.events);
+  const nextTransitions = listTransitions(state, nextEvents);
+  const removedEvents = previousTransitions.filter(({ id }) => !nextTransitions.some((event) => event.id === id));
+  const addedEvents = nextTransitions.filter(({ id }) => !previousTransitions.some((event) => event.id === id));
+
+  const cancellations = removedEvents
+    .filter(({ type }) => !addedEvents.some((event) => event.type === type))
+    .map((event) => buildNotification(state, event, "cancelled"));
+  const additions = addedEvents.map((event) =>
+    buildNotification(state, event, removedEvents.some(({ type }) => type === event.type) ? "corrected" : "recorded"),
+  );
+  return { notifications: [...cancellations, ...additions], outdatedKeys: removedEvents.map(getCollapseKey) };
+}
