@@ -34,6 +34,12 @@ import { runInTransaction, type ServiceContext } from "../serviceContext";
 import { openConflict, withdrawConflicts } from "./attendanceConflictService";
 import { findUnconfirmedArrivalId, includesConflict, listDerivedConflicts } from "./derivedConflicts";
 import { endOverrideNotifications } from "./overrideNotificationService";
+import {
+  buildRoutineWrites,
+  planVisitNotifications,
+  sendUrgentNotifications,
+  type VisitNotificationPlan,
+} from "./visitNotificationService";
 
 /** Later attempts lock the child before the read, so that concurrent writes cannot starve a request. */
 const MAX_OPTIMISTIC_ATTEMPT_COUNT = 2;
@@ -57,6 +63,7 @@ interface DayChange {
   decision: AttendanceDecision;
   nextEvents: DayEvent[];
   nextDay: AttendanceDay;
+  notificationPlan: VisitNotificationPlan;
 }
 
 export function applyEventChanges(events: DayEvent[], changes: EventChanges): DayEvent[] {
@@ -67,15 +74,17 @@ export function applyEventChanges(events: DayEvent[], changes: EventChanges): Da
   return insertedEvent ? [...retainedEvents, insertedEvent] : retainedEvents;
 }
 
-function buildWrite(context: ServiceContext, { state, decision, nextEvents, nextDay }: DayChange): ChildDayWrite {
+function buildWrite(context: ServiceContext, change: DayChange): ChildDayWrite {
+  const { state, decision, nextEvents, nextDay, notificationPlan } = change;
   const { childId, date, revision, requestedGroupId } = state;
   const { action, event, insertedEvent, supersession, confirmedEvent } = decision;
   const groupId = nextDay.locationGroupId;
   const response = { ...event, duplicateOfId: getDuplicateOfId(nextDay, event.id) };
   // The frame is redacted for every recipient, because guardians receive it too.
   const payload = redactAttendanceEvent(response);
+  const { writes: notificationWrites, notifications } = buildRoutineWrites(context, notificationPlan);
   const deliveries: Delivery[] = [
-    { audience: { kind: "child", childId }, content: { type: "attendance.event", payload } },
+    { audience: { kind: "child", childId }, content: { type: "attendance.event", payload }, notifications },
   ];
   if (supersession) {
     // Educators whose access came from a superseded event are no longer in the child's audience.
@@ -93,13 +102,15 @@ function buildWrite(context: ServiceContext, { state, decision, nextEvents, next
     currentTime: context.clock.getCurrentTime(),
     openVisit: groupId ? { groupId, unconfirmedArrivalId: findUnconfirmedArrivalId(nextEvents, nextDay) } : null,
     auditEvent: { action, childId, recordId: event.id, details: context.replay ? { recordedOffline: true } : {} },
+    notificationWrites,
     idempotencyKey: context.idempotencyKey,
     response,
     realtimeEvents: buildRealtimeEvents(context, deliveries),
   };
 }
 
-function listFollowUps({ state, decision, nextEvents, nextDay }: DayChange, event: AttendanceEvent): FollowUp[] {
+function listFollowUps(change: DayChange, event: AttendanceEvent): FollowUp[] {
+  const { state, decision, nextEvents, nextDay, notificationPlan } = change;
   const previousDay = deriveAttendanceDay(state.events);
   const previousConflicts = listDerivedConflicts(state.events, previousDay);
   const nextConflicts = listDerivedConflicts(nextEvents, nextDay);
@@ -123,6 +134,9 @@ function listFollowUps({ state, decision, nextEvents, nextDay }: DayChange, even
     // The event's frame does not carry the roster's unconfirmedArrivalId.
     const change = { resource: "attendance", childId: state.childId, roles: STAFF_ROLES } as const;
     followUps.push((context) => publishResourceChange(context, change));
+  }
+  if (notificationPlan.urgentNotifications.length > 0) {
+    followUps.push((context) => sendUrgentNotifications(context, notificationPlan));
   }
   if (state.hasMissingChildAlert) {
     followUps.push((context) => missingChildService.handleAttendanceChange(context, event));
@@ -165,7 +179,9 @@ async function attemptWrite(
 
   const decision = decideChange(state);
   const nextEvents = applyEventChanges(state.events, decision);
-  const change = { state, decision, nextEvents, nextDay: deriveAttendanceDay(nextEvents) };
+  const isException = decision.action === "attendance.overridden" || decision.conflictKind !== undefined;
+  const notificationPlan = planVisitNotifications(state, nextEvents, { today: context.today, isException });
+  const change = { state, decision, nextEvents, nextDay: deriveAttendanceDay(nextEvents), notificationPlan };
   const write = buildWrite(context, change);
   const followUps = listFollowUps(change, write.response);
 

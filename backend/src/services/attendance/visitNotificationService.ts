@@ -1,19 +1,29 @@
-// Decides, with no I/O, what an attendance write tells the child's guardians.
+// What an attendance write tells the child's guardians.
 
 import { checkPickup, deriveAttendanceDay, isSameName } from "@nidelle/contracts";
+import type { ConditionalWrite } from "../../db/guardedStatement";
 import { buildVisitText, type VisitTextValues } from "../../locales/attendance/visitNotifications";
 import { listUnrestrictedGuardians } from "../../policies/familyPolicy";
 import type { ChildDayState, DayEvent } from "../../repositories/attendance/attendanceWriteRepository";
 import { ATTENDANCE_KEY_PREFIX } from "../../repositories/notices/familyContactRepository";
 import type { FamilyGuardian } from "../../repositories/notices/familyRepository";
-import type { NotificationRequest } from "../notifications/notificationService";
+import { buildKeyRemoval, type NotificationReference } from "../../repositories/notifications/notificationRepository";
+import {
+  buildNotificationWrites,
+  sendNotification,
+  type NotificationRequest,
+} from "../notifications/notificationService";
+import type { FacilityContext } from "../serviceContext";
 
-export interface VisitNotification extends Omit<NotificationRequest, "recipients"> {
+interface VisitNotification extends Omit<NotificationRequest, "recipients"> {
   guardians: FamilyGuardian[];
 }
 
 export interface VisitNotificationPlan {
-  notifications: VisitNotification[];
+  /** They join the write's guarded statement. */
+  routineNotifications: VisitNotification[];
+  /** About a departure with an unlisted person. They queue emails, which requires a transaction. */
+  urgentNotifications: VisitNotification[];
   /** The collapse keys of the earlier notifications that are no longer true. */
   outdatedKeys: string[];
 }
@@ -65,8 +75,15 @@ function buildNotification(
   };
 }
 
-/** Compares the day's visits before and after a write. A departure with an unlisted person is urgent. */
-export function planVisitNotifications(state: ChildDayState, nextEvents: DayEvent[]): VisitNotificationPlan {
+/**
+ * Compares the day's visits before and after a write, with no I/O. A change to a past day notifies nobody, unless
+ * `isException` is true: the write records an override, or a replay that breaks a rule.
+ */
+export function planVisitNotifications(
+  state: ChildDayState,
+  nextEvents: DayEvent[],
+  { today, isException }: { today: string; isException: boolean },
+): VisitNotificationPlan {
   const previousTransitions = listTransitions(state, state.events);
   const nextTransitions = listTransitions(state, nextEvents);
   const removedEvents = previousTransitions.filter(({ id }) => !nextTransitions.some((event) => event.id === id));
@@ -78,5 +95,36 @@ export function planVisitNotifications(state: ChildDayState, nextEvents: DayEven
   const additions = addedEvents.map((event) =>
     buildNotification(state, event, removedEvents.some(({ type }) => type === event.type) ? "corrected" : "recorded"),
   );
-  return { notifications: [...cancellations, ...additions], outdatedKeys: removedEvents.map(getCollapseKey) };
+  const notifications = [...cancellations, ...additions];
+  const isToday = state.date === today;
+  return {
+    routineNotifications: notifications.filter(({ isUrgent }) => !isUrgent && isToday),
+    urgentNotifications: notifications.filter(({ isUrgent }) => isUrgent && (isToday || isException)),
+    outdatedKeys: removedEvents.map(getCollapseKey),
+  };
+}
+
+export function buildRoutineWrites(
+  context: FacilityContext,
+  { routineNotifications, outdatedKeys }: VisitNotificationPlan,
+): { writes: ConditionalWrite[]; notifications: NotificationReference[] } {
+  const removal = { facilityId: context.facility.id, createdAt: context.clock.getCurrentTime() };
+  const removals = outdatedKeys.map(
+    (collapseKey): ConditionalWrite =>
+      (condition) =>
+        buildKeyRemoval({ ...removal, collapseKey }, condition),
+  );
+  const insertions = routineNotifications.map((content) =>
+    buildNotificationWrites(context, content, content.guardians),
+  );
+  return {
+    writes: [...removals, ...insertions.flatMap(({ writes }) => writes)],
+    notifications: insertions.flatMap(({ notifications }) => notifications),
+  };
+}
+
+export async function sendUrgentNotifications(context: FacilityContext, plan: VisitNotificationPlan): Promise<void> {
+  for (const { guardians, ...request } of plan.urgentNotifications) {
+    await sendNotification(context, { ...request, recipients: guardians.map(({ id }) => id) });
+  }
 }
