@@ -6,6 +6,7 @@ import { seedAttendance } from "./seedAttendance";
 import { seedEnrollments } from "./seedEnrollments";
 import { seedFaces } from "./seedFaces";
 import { seedFacility } from "./seedFacility";
+import { seedNotices } from "./seedNotices";
 import { seedNotifications } from "./seedNotifications";
 import { seedMeals } from "./seedMeals";
 import { seedLogbook } from "./seedLogbook";
@@ -29,6 +30,7 @@ export async function seedRegion(context: SystemContext): Promise<void> {
     await seedFaces(demo);
     await seedAbsences(demo);
     await seedAttendance(demo);
+    await seedNotices(demo);
     await seedMeals(demo);
     await seedLogbook(demo);
     await seedMedia(demo);

@@ -1,7 +1,6 @@
 import { createAbsence, createClosure } from "@nidelle/dev/testing/absenceFixtures";
 import { ANY_MANAGER, CHILD_LIST, CHILD_RECORD, FACILITY_LIST, MANAGER_RECORD } from "./outcomes";
 
-const FAMILY_OR_MANAGER_RECORD = { ...CHILD_RECORD, educator: 403, otherGroupEducator: 403 };
 const PERIOD = { from: "2027-07-05", to: "2027-07-09" };
 
 async function createAbsenceParams({ guardianClient, child }) {
@@ -16,13 +15,20 @@ export const accessCases = [
   },
   {
     route: "POST /absences",
-    expected: FAMILY_OR_MANAGER_RECORD,
+    expected: CHILD_RECORD,
     buildRequest: ({ child }) => ({ body: { ...PERIOD, childId: child.id, kind: "vacation" } }),
   },
   {
     route: "POST /absences/batch",
-    expected: FAMILY_OR_MANAGER_RECORD,
+    expected: CHILD_RECORD,
     buildRequest: ({ child }) => ({ body: { ...PERIOD, childIds: [child.id], kind: "vacation" } }),
+  },
+  {
+    route: "POST /absences/approve",
+    expected: MANAGER_RECORD,
+    buildRequest: async (fixture) => ({
+      body: { absences: [{ id: (await createAbsenceParams(fixture)).id, version: 1 }] },
+    }),
   },
   {
     route: "GET /absences/:id",
@@ -31,7 +37,7 @@ export const accessCases = [
   },
   {
     route: "PATCH /absences/:id",
-    expected: FAMILY_OR_MANAGER_RECORD,
+    expected: { ...CHILD_RECORD, educator: 403 },
     buildRequest: async (fixture) => ({ params: await createAbsenceParams(fixture), body: { status: "cancelled" } }),
   },
   {

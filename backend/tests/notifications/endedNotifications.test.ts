@@ -68,7 +68,7 @@ describe("a missing-child alert", () => {
 
     await createAbsence(fixture.guardianClient, { childId: fixture.child.id });
 
-    expect(await listStates(otherGuardianClient, "AbsenceForm")).toEqual(["read"]);
+    expect(await listStates(otherGuardianClient, "FamilyNotices")).toEqual(["read"]);
   });
 
   it.each([

@@ -153,11 +153,11 @@ describe("a record that changes after the alert was due", () => {
 });
 
 describe("guardians", () => {
-  it("receive a notification that opens the absence form", async () => {
+  it("receive a notification that opens the screen to answer it", async () => {
     const { guardianClient, child } = await createAlertedChild();
 
     expect(await listNotifications(guardianClient)).toMatchObject([
-      { title: ALERT_TITLE, target: { screen: "AbsenceForm", params: { childId: child.id } } },
+      { title: ALERT_TITLE, target: { screen: "FamilyNotices", params: { childId: child.id } } },
     ]);
   });
 

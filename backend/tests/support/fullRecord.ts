@@ -10,6 +10,7 @@ import { createAllergy, createDietRestriction, createMeal, createMealCheck } fro
 import { uploadMedia } from "@nidelle/dev/testing/mediaFixtures";
 import { createDose, createMedication, createSignedMedication } from "@nidelle/dev/testing/medicationFixtures";
 import { createConversation, sendMessage } from "@nidelle/dev/testing/messageFixtures";
+import { createFamilyCall, createNotice } from "@nidelle/dev/testing/noticeFixtures";
 import {
   createAccidentReport,
   createAgreement,
@@ -32,6 +33,8 @@ async function createDailyRecords(server, fixture) {
   await uploadFacePhoto(educatorClient, childId);
   await createChildContact(managerClient, { childId, name: MARKER });
   await createAbsence(managerClient, { childId, from: "2027-02-02", to: "2027-02-02", kind: "sick", note: MARKER });
+  await createNotice(guardianClient, child, { kind: "note", note: MARKER });
+  await createFamilyCall(educatorClient, child, { contactName: MARKER });
   await createDietRestriction(guardianClient, childId);
   await createMealCheck(educatorClient, (await createMeal(managerClient)).id, childId);
   await createAllergy(guardianClient, childId, { allergen: MARKER });

@@ -18,6 +18,7 @@ import { media } from "./media";
 import { medications } from "./medications";
 import { messages } from "./messages";
 import { navigation } from "./navigation";
+import { notices } from "./notices";
 import { notifications } from "./notifications";
 import { offline } from "./offline";
 import { paperwork } from "./paperwork";
@@ -40,6 +41,7 @@ export const namespaces = {
   logbook,
   media,
   absences,
+  notices,
   messages,
   emails,
   documents,

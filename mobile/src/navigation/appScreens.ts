@@ -19,6 +19,7 @@ import * as mediaScreens from "../screens/media/screens";
 import * as medicationScreens from "../screens/medications/screens";
 import * as messageScreens from "../screens/messages/screens";
 import * as moreScreens from "../screens/more/screens";
+import * as noticeScreens from "../screens/notices/screens";
 import * as notificationScreens from "../screens/notifications/screens";
 import * as offlineScreens from "../screens/offline/screens";
 import * as paperworkScreens from "../screens/paperwork/screens";
@@ -46,6 +47,7 @@ export const appScreens: { [Name in ScreenName]: ComponentType<ScreenProps<Name>
   ...medicationScreens,
   ...messageScreens,
   ...moreScreens,
+  ...noticeScreens,
   ...notificationScreens,
   ...offlineScreens,
   ...paperworkScreens,

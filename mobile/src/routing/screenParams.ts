@@ -1,4 +1,6 @@
 import type {
+  ContactSubject,
+  FamilyNoticeKind,
   AuthorizationTerms,
   DatePeriod,
   Document,
@@ -39,6 +41,10 @@ export type SheetSelection = { childId?: string; from: string; to: string };
 export type AppParamList = {
   // absences
   AbsenceDetail: { absenceId: string };
+  FamilyContact: ContactSubject;
+  FamilyNotices: { childId: string };
+  /** `noticeId` is the notice to correct, or a rejected outbox entry. */
+  NoticeForm: { kind: Exclude<FamilyNoticeKind, "dispute">; childId?: string; noticeId?: string };
   AbsenceForm: { childId?: string; absenceId?: string } | undefined;
   AbsenceList: { childId?: string } | undefined;
   ClosureCalendar: undefined;

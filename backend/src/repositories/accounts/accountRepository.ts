@@ -19,6 +19,7 @@ export interface AccountCode {
   /** Set only for `purpose=email_change`. */
   newEmail: string | null;
   expiresAt: Date;
+  isAdditional?: boolean;
 }
 
 const SQLSTATE_UNIQUE_VIOLATION = "23505";
@@ -73,12 +74,13 @@ export function findProfile(db: DatabaseClient, authId: string | null, userId: s
     SELECT id FROM users WHERE id = ${userId} AND auth_id = ${authId} AND status = 'active'`);
 }
 
-/** Replaces the user's previous code of the same purpose. */
+/** Replaces the user's previous code of the same purpose, unless either one is additional. */
 export async function upsertCode(db: DatabaseClient, code: AccountCode): Promise<void> {
   await db.executeStatement(sql`
-    INSERT INTO account_codes (code_hash, user_id, purpose, email, new_email, expires_at)
-    VALUES (${code.codeHash}, ${code.userId}, ${code.purpose}, ${code.email}, ${code.newEmail}, ${code.expiresAt})
-    ON CONFLICT (user_id, purpose)
+    INSERT INTO account_codes (code_hash, user_id, purpose, email, new_email, expires_at, is_additional)
+    VALUES (${code.codeHash}, ${code.userId}, ${code.purpose}, ${code.email}, ${code.newEmail}, ${code.expiresAt},
+      ${code.isAdditional ?? false})
+    ON CONFLICT (user_id, purpose) WHERE NOT is_additional
     DO UPDATE SET code_hash = excluded.code_hash, email = excluded.email, new_email = excluded.new_email,
       expires_at = excluded.expires_at`);
 }

@@ -82,9 +82,10 @@ function buildWrite(context: ServiceContext, change: DayChange): ChildDayWrite {
   const response = { ...event, duplicateOfId: getDuplicateOfId(nextDay, event.id) };
   // The frame is redacted for every recipient, because guardians receive it too.
   const payload = redactAttendanceEvent(response);
-  const { writes: notificationWrites, notifications } = buildRoutineWrites(context, notificationPlan);
+  const notifications = buildRoutineWrites(context, notificationPlan);
   const deliveries: Delivery[] = [
-    { audience: { kind: "child", childId }, content: { type: "attendance.event", payload }, notifications },
+    { audience: { kind: "child", childId }, content: { type: "attendance.event", payload } },
+    ...notifications.deliveries,
   ];
   if (supersession) {
     // Educators whose access came from a superseded event are no longer in the child's audience.
@@ -102,7 +103,7 @@ function buildWrite(context: ServiceContext, change: DayChange): ChildDayWrite {
     currentTime: context.clock.getCurrentTime(),
     openVisit: groupId ? { groupId, unconfirmedArrivalId: findUnconfirmedArrivalId(nextEvents, nextDay) } : null,
     auditEvent: { action, childId, recordId: event.id, details: context.replay ? { recordedOffline: true } : {} },
-    notificationWrites,
+    notificationWrites: notifications.writes,
     idempotencyKey: context.idempotencyKey,
     response,
     realtimeEvents: buildRealtimeEvents(context, deliveries),

@@ -7,12 +7,13 @@ import { listUnrestrictedGuardians } from "../../policies/familyPolicy";
 import type { ChildDayState, DayEvent } from "../../repositories/attendance/attendanceWriteRepository";
 import { ATTENDANCE_KEY_PREFIX } from "../../repositories/notices/familyContactRepository";
 import type { FamilyGuardian } from "../../repositories/notices/familyRepository";
-import { buildKeyRemoval, type NotificationReference } from "../../repositories/notifications/notificationRepository";
+import { buildKeyRemoval } from "../../repositories/notifications/notificationRepository";
 import {
   buildNotificationWrites,
   sendNotification,
   type NotificationRequest,
 } from "../notifications/notificationService";
+import type { Delivery } from "../operations/realtimeService";
 import type { FacilityContext } from "../serviceContext";
 
 interface VisitNotification extends Omit<NotificationRequest, "recipients"> {
@@ -107,7 +108,7 @@ export function planVisitNotifications(
 export function buildRoutineWrites(
   context: FacilityContext,
   { routineNotifications, outdatedKeys }: VisitNotificationPlan,
-): { writes: ConditionalWrite[]; notifications: NotificationReference[] } {
+): { writes: ConditionalWrite[]; deliveries: Delivery[] } {
   const removal = { facilityId: context.facility.id, createdAt: context.clock.getCurrentTime() };
   const removals = outdatedKeys.map(
     (collapseKey): ConditionalWrite =>
@@ -119,7 +120,7 @@ export function buildRoutineWrites(
   );
   return {
     writes: [...removals, ...insertions.flatMap(({ writes }) => writes)],
-    notifications: insertions.flatMap(({ notifications }) => notifications),
+    deliveries: insertions.flatMap(({ deliveries }) => deliveries),
   };
 }
 

@@ -9,6 +9,7 @@ import type { UseQueryResult } from "@tanstack/react-query";
 import { useMemo } from "react";
 import { useToday } from "../../auth/useSession";
 import { useHome } from "../home";
+import { applyPendingReports, usePendingReports, type PendingReports } from "../notices/outbox";
 import { useEndpointQuery } from "../useEndpoint";
 import {
   applyPendingAttendance,
@@ -35,10 +36,13 @@ function getUnconfirmedArrivalId(
   return deriveAttendanceDay(events).openArrivalId === unconfirmedArrivalId ? unconfirmedArrivalId : null;
 }
 
-function applyPendingToRoster(roster: Roster, pending: PendingAttendance): Roster {
+function applyPendingToRoster(roster: Roster, pending: PendingAttendance, reports: PendingReports): Roster {
   const children = roster.children.map((child) => {
     const day = { childId: child.id, date: roster.date, enrolledGroupId: child.groupId };
-    const nextChild = { ...child, events: applyPendingAttendance(child.events, day, pending).filter(isEffectiveEvent) };
+    const nextChild = {
+      ...applyPendingReports(child, reports),
+      events: applyPendingAttendance(child.events, day, pending).filter(isEffectiveEvent),
+    };
     return { ...nextChild, unconfirmedArrivalId: getUnconfirmedArrivalId(nextChild, pending) };
   });
   return { ...roster, children };
@@ -49,10 +53,11 @@ export function useRoster(): LocalQuery<Roster> {
   const { data: home, error, dataUpdatedAt, refetch } = useHome();
   const today = useToday();
   const pending = usePendingAttendance(dataUpdatedAt);
+  const reports = usePendingReports(dataUpdatedAt);
   const roster = home?.roster;
   const data = useMemo(
-    () => roster && applyPendingToRoster(advanceRoster(roster, today), pending),
-    [roster, today, pending],
+    () => roster && applyPendingToRoster(advanceRoster(roster, today), pending, reports),
+    [roster, today, pending, reports],
   );
   return { data, error, dataUpdatedAt, refetch };
 }

@@ -29,7 +29,8 @@ export function useStatusFormatters(): StatusFormatters {
 
   function formatStatusText(style: "statuses" | "shortStatuses", entry: RosterEntry): string {
     const { status, absence, attendance } = entry;
-    if (status === "expected_absent" && absence?.status === "approved") {
+    const showsReason = absence?.kind === "sick" || (absence?.kind === "vacation" && absence.status === "approved");
+    if (status === "expected_absent" && showsReason) {
       return t(`${style}.approvedAbsence`, { kind: t(`absences:kinds.${absence.kind}`) });
     }
     if (status === "not_scheduled" && !entry.isOpen) {

@@ -1,5 +1,5 @@
 import type { SafetyProfile } from "@nidelle/contracts";
-import type { ReactElement } from "react";
+import type { ReactElement, ReactNode } from "react";
 import { useTranslation } from "react-i18next";
 import { AppText } from "../AppText";
 import { Avatar } from "../Avatar";
@@ -10,7 +10,12 @@ import { useChildContacts } from "../children/useChildContacts";
 import { Section } from "../layout/Section";
 import { ListRow } from "../ListRow";
 
-export function SafetyContactCard({ profile }: { profile: SafetyProfile }): ReactElement {
+interface SafetyContactCardProps {
+  profile: SafetyProfile;
+  renderBadge?(contactId: string): ReactNode;
+}
+
+export function SafetyContactCard({ profile, renderBadge }: SafetyContactCardProps): ReactElement {
   const { t } = useTranslation(["meals", "children"]);
   const contacts = useChildContacts(profile.id, profile);
   return (
@@ -24,6 +29,7 @@ export function SafetyContactCard({ profile }: { profile: SafetyProfile }): Reac
           trailing={phone && <CallButton name={name} phone={phone} />}
         >
           {isRestricted && <Badge icon="hand-left" tone="danger" label={t("children:guardians.cannotPickUp")} />}
+          {renderBadge?.(id)}
         </ListRow>
       ))}
       {contacts.length === 0 && (

@@ -24,6 +24,18 @@ export const fr = {
   requestCount_other: "{{count}} demandes d’absence à traiter",
   decisions: { approved: "Approuver", declined: "Refuser" },
   decided: { approved: "{{name}} : absence approuvée", declined: "{{name}} : absence refusée" },
+  withheldReason: "Absence signalée",
+  autoApproval: "Approuver d’office les absences pour maladie",
+  autoApprovalHint: "Les jours déjà passés restent à approuver.",
+  bulk: {
+    open: "Approuver plusieurs demandes",
+    question: "Approuver ces absences ?",
+    hint: "Décochez celles que vous voulez traiter à part.",
+    confirm_one: "Approuver {{count}} absence",
+    confirm_other: "Approuver {{count}} absences",
+    approved_one: "{{count}} absence approuvée",
+    approved_other: "{{count}} absences approuvées",
+  },
   cancel: "Annuler cette absence",
   cancelQuestion: "Annuler cette absence ?",
   cancelConsequence: "L’équipe attendra {{name}} selon son horaire habituel.",
@@ -65,6 +77,7 @@ export const fr = {
   },
   errors: {
     ABSENCE_OVERLAP: "Une demande existe déjà pour {{firstName}} du {{from}} au {{to}}.",
+    ABSENCE_OUTSIDE_ENROLLMENT: "Choisissez des dates comprises entre le premier et le dernier jour de l’enfant.",
     ABSENCE_CANCELLED: "Cette absence a été annulée. Ajoutez-en une nouvelle au besoin.",
     ABSENCE_PAST_DAYS_APPROVED:
       "Les jours approuvés déjà passés ne peuvent pas être retirés. Demandez à la direction de les corriger.",

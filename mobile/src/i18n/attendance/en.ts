@@ -65,6 +65,7 @@ export const en: typeof fr = {
   pickup: {
     title: "Who is picking up {{name}}?",
     with: "With {{name}}",
+    oneDayPerson: "Today only, at the request of {{name}}. Check their ID.",
     otherPerson: "Someone else",
     name: "Person’s full name",
     checkName: "Check this name",

@@ -63,6 +63,7 @@ export const fr = {
   pickup: {
     title: "Qui vient chercher {{name}} ?",
     with: "Avec {{name}}",
+    oneDayPerson: "Aujourd’hui seulement, à la demande de {{name}}. Vérifiez son identité.",
     otherPerson: "Une autre personne",
     name: "Prénom et nom de la personne",
     checkName: "Vérifier ce nom",

@@ -44,9 +44,7 @@ export const en: typeof fr = {
   family: { greeting: "Hello {{name}}" },
   notice: {
     title: "Tell the team",
-    absenceHint: "Illness, vacation or another reason",
     message: "Write a message",
-    messageHint: "Running late, a question, a word about the night",
   },
   documents: { title: "Documents", toSign: "To sign" },
   errors: {},

@@ -50,9 +50,7 @@ export const fr = {
   family: { greeting: "Bonjour {{name}}" },
   notice: {
     title: "Prévenir l’équipe",
-    absenceHint: "Maladie, vacances ou autre motif",
     message: "Écrire un message",
-    messageHint: "Un retard, une question, un mot sur la nuit",
   },
   documents: { title: "Documents", toSign: "À signer" },
   errors: {},

@@ -3,7 +3,7 @@ const fr = {
   name: "Rapport d’accident",
   create: "Déclarer un accident",
   empty: "Aucun rapport d’accident",
-  emptyHint: "Les parents sont prévenus dès qu’un rapport est enregistré.",
+  emptyHint: "Un avis est envoyé aux parents dès qu’un rapport est enregistré.",
   pending: "À vérifier",
   homeAlert_one: "{{count}} rapport d’accident à vérifier",
   homeAlert_other: "{{count}} rapports d’accident à vérifier",
@@ -16,7 +16,7 @@ const fr = {
   followUp: "Suivi et signes à surveiller",
   witness: "Témoin",
   author: "Rédigé par",
-  notifiedAt: "Parents prévenus",
+  notifiedAt: "Premier avis ou appel",
   reviewer: "Vérifié par",
   isSerious: "Accident grave",
   isSeriousHint: "Il a fallu un médecin ou les services d’urgence.",
@@ -36,7 +36,7 @@ const fr = {
   unsentHint: "Les parents ne sont pas encore prévenus : téléphonez-leur.",
   review: "Marquer comme vérifié",
   noGuardian:
-    "Aucun parent n’a été prévenu, car aucun n’était invité dans Nidelle. Téléphonez à la famille. Après avoir invité un parent, la direction pourra lui envoyer ce document ou un rappel.",
+    "La famille n’est pas prévenue. Pour lire et signer ce document, un parent doit être invité dans Nidelle et activer son compte.",
   phrases: {
     place: { room: "Salle du groupe", yard: "Cour", cloakroom: "Vestiaire", toilets: "Toilettes", outing: "En sortie" },
     injury: {
@@ -63,7 +63,7 @@ const en: typeof fr = {
   name: "Accident report",
   create: "Report an accident",
   empty: "No accident reports",
-  emptyHint: "Parents are notified as soon as a report is saved.",
+  emptyHint: "A notice is sent to the parents as soon as a report is saved.",
   pending: "To review",
   homeAlert_one: "{{count}} accident report to review",
   homeAlert_other: "{{count}} accident reports to review",
@@ -76,7 +76,7 @@ const en: typeof fr = {
   followUp: "Follow-up and signs to watch for",
   witness: "Witness",
   author: "Reported by",
-  notifiedAt: "Parents notified",
+  notifiedAt: "First notice or call",
   reviewer: "Reviewed by",
   isSerious: "Serious accident",
   isSeriousHint: "A physician or emergency services were needed.",
@@ -96,7 +96,7 @@ const en: typeof fr = {
   unsentHint: "The parents haven’t been notified yet: phone them.",
   review: "Mark as reviewed",
   noGuardian:
-    "No parent was notified, because none had been invited to Nidelle. Phone the family. After inviting a parent, a manager can send them the report or a reminder.",
+    "No parent was notified. To read and sign this report, a parent must be invited to Nidelle and activate their account.",
   phrases: {
     place: { room: "Group room", yard: "Yard", cloakroom: "Cloakroom", toilets: "Toilets", outing: "On an outing" },
     injury: {

@@ -11,7 +11,7 @@ export const paperwork: Translations<typeof fr> = {
       title: "Déclarations d’accident",
       name: "Déclaration d’accident",
       empty: "Aucune déclaration d’accident",
-      emptyHint: "Les parents sont prévenus dès qu’une déclaration est enregistrée.",
+      emptyHint: "Un avis est envoyé aux parents dès qu’une déclaration est enregistrée.",
       homeAlert_one: "{{count}} déclaration d’accident à vérifier",
       homeAlert_other: "{{count}} déclarations d’accident à vérifier",
     },

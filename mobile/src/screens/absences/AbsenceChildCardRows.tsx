@@ -1,31 +1,21 @@
-import type { Child, Home } from "@nidelle/contracts";
 import type { ReactElement } from "react";
-import { useTranslation } from "react-i18next";
+import { useRoster } from "../../api/attendance/queries";
 import { useToday } from "../../auth/useSession";
-import { IconTile } from "../../components/Icon";
-import { ListRow } from "../../components/ListRow";
-import { useAppNavigation } from "../../routing/useAppNavigation";
-import { AbsenceStatusBadge } from "./AbsenceStatusBadge";
-import { usePeriodFormatter } from "./usePeriodFormatter";
+import { AbsenceRow } from "../../components/absences/AbsenceRow";
+import { ChildNoticeRows } from "../../components/notices/ChildNoticeRows";
 
-export function AbsenceChildCardRows({ home, child }: { home: Home; child: Child }): ReactElement | null {
-  const { t } = useTranslation("absences");
-  const navigation = useAppNavigation();
-  const formatPeriod = usePeriodFormatter();
+/** The child's notices and next absence, those in the outbox included. */
+export function AbsenceChildCardRows({ childId }: { childId: string }): ReactElement | null {
   const today = useToday();
-  const nextAbsence = home.roster.children.find(({ id }) => id === child.id)?.absences.find(({ to }) => to >= today);
-
-  if (!nextAbsence) {
+  const child = useRoster().data?.children.find(({ id }) => id === childId);
+  if (!child) {
     return null;
   }
+  const nextAbsence = child.absences.find(({ to }) => to >= today);
   return (
-    <ListRow
-      leading={<IconTile name="today" tone="messages" />}
-      title={t(`kinds.${nextAbsence.kind}`)}
-      subtitle={formatPeriod(nextAbsence)}
-      onPress={() => navigation.navigate("AbsenceDetail", { absenceId: nextAbsence.id })}
-    >
-      <AbsenceStatusBadge status={nextAbsence.status} />
-    </ListRow>
+    <>
+      <ChildNoticeRows child={child} />
+      {nextAbsence && <AbsenceRow absence={nextAbsence} />}
+    </>
   );
 }

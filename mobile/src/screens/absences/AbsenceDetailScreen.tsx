@@ -1,7 +1,7 @@
 import {
   absenceEndpoints,
   getFullName,
-  getGuardianAbsencePermissions,
+  getAbsencePermissions,
   isAbsenceActive,
   type Absence,
 } from "@nidelle/contracts";
@@ -15,6 +15,7 @@ import { Card } from "../../components/Card";
 import { DestructiveButton } from "../../components/ConfirmDialog";
 import { FactList } from "../../components/FactList";
 import { ListRow } from "../../components/ListRow";
+import { DisputeButton } from "../../components/notices/DisputeButton";
 import { QueryContent } from "../../components/QueryContent";
 import { Screen } from "../../components/layout/Screen";
 import { ScrollContent } from "../../components/layout/ScrollContent";
@@ -23,7 +24,7 @@ import type { ScreenProps } from "../../routing/screenParams";
 import { useAppNavigation } from "../../routing/useAppNavigation";
 import { useIsChildReadOnly } from "../../components/children/useIsChildReadOnly";
 import { AbsenceDecisionButtons } from "./AbsenceDecisionButtons";
-import { AbsenceStatusBadge } from "./AbsenceStatusBadge";
+import { AbsenceStatusBadge } from "../../components/absences/AbsenceStatusBadge";
 
 function AbsenceActions({ absence }: { absence: Absence }): ReactElement {
   const { t } = useTranslation(["absences", "common"]);
@@ -34,7 +35,7 @@ function AbsenceActions({ absence }: { absence: Absence }): ReactElement {
   const isManager = user.role === "manager";
   const { canEdit, canCancel } = isManager
     ? { canEdit: isAbsenceActive(absence), canCancel: isAbsenceActive(absence) }
-    : getGuardianAbsencePermissions(absence, user.id, today);
+    : getAbsencePermissions(absence, user, today);
 
   return (
     <>
@@ -68,10 +69,9 @@ function AbsenceActions({ absence }: { absence: Absence }): ReactElement {
 function AbsenceDetails({ absence }: { absence: Absence }): ReactElement {
   const { t } = useTranslation(["absences", "common"]);
   const { formatDate, formatDateTime } = useFormatters();
-  const { role } = useSession().user;
   const isReadOnly = useIsChildReadOnly(absence.childId);
   const facts = [
-    { label: t("kind"), value: t(`kinds.${absence.kind}`) },
+    { label: t("kind"), value: absence.authorId && t(`kinds.${absence.kind}`) },
     { label: t("common:fields.firstDay"), value: formatDate(absence.from) },
     { label: t("common:fields.lastDay"), value: formatDate(absence.to) },
     { label: t("author"), value: absence.authorName },
@@ -86,11 +86,12 @@ function AbsenceDetails({ absence }: { absence: Absence }): ReactElement {
           leading={<Avatar personId={absence.childId} name={getFullName(absence)} />}
           title={getFullName(absence)}
         >
-          <AbsenceStatusBadge status={absence.status} />
+          <AbsenceStatusBadge absence={absence} />
         </ListRow>
       </Card>
       <FactList facts={facts} />
-      {role !== "educator" && !isReadOnly && <AbsenceActions absence={absence} />}
+      {isAbsenceActive(absence) && <DisputeButton childId={absence.childId} report={absence} />}
+      {!isReadOnly && <AbsenceActions absence={absence} />}
     </>
   );
 }

@@ -8,9 +8,11 @@ import {
   type CreateAbsenceBatchInput,
 } from "@nidelle/contracts";
 import type { ReactElement } from "react";
-import { useController } from "react-hook-form";
+import { useController, useWatch } from "react-hook-form";
 import { useTranslation } from "react-i18next";
 import { useChildren } from "../../api/children";
+import { useHome } from "../../api/home";
+import { CREATE_ABSENCES } from "../../api/notices/outbox";
 import { useEndpointMutation, useEndpointQuery } from "../../api/useEndpoint";
 import { useSession, useToday } from "../../auth/useSession";
 import { ChoiceField } from "../../components/form/ChoiceField";
@@ -18,24 +20,28 @@ import { FormLoader } from "../../components/form/FormLoader";
 import { FormScreen } from "../../components/form/FormScreen";
 import { TextField } from "../../components/form/TextField";
 import { useSchemaForm } from "../../components/form/useSchemaForm";
+import { useSubmissionToast } from "../../components/notices/useSubmissionToast";
 import { useToast } from "../../components/Toast";
+import { useOutbox } from "../../offline/useOutbox";
 import type { ScreenProps } from "../../routing/screenParams";
-import { AbsentChildrenControl } from "./AbsentChildrenControl";
+import { ChildSelectionControl } from "../../components/children/ChildSelectionControl";
 import { PeriodFields } from "./PeriodFields";
 
 interface AbsenceFormProps {
   initialChildIds: string[];
   /** Empty when editing: the child of an absence cannot change. */
-  selectableChildren: Child[];
+  selectableChildren: Pick<Child, "id" | "firstName" | "lastName">[];
   absence?: Absence;
 }
 
 function AbsenceForm({ initialChildIds, selectableChildren, absence }: AbsenceFormProps): ReactElement {
-  const { t } = useTranslation("absences");
+  const { t } = useTranslation(["absences", "notices"]);
   const today = useToday();
-  const isManager = useSession().user.role === "manager";
+  const { role } = useSession().user;
+  const isGuardian = role === "guardian";
   const { showToast } = useToast();
-  const createAbsences = useEndpointMutation(absenceEndpoints.createAbsenceBatch);
+  const showSubmissionToast = useSubmissionToast();
+  const outbox = useOutbox();
   const updateAbsence = useEndpointMutation(absenceEndpoints.updateAbsence);
 
   function getValues(record: Absence | undefined): CreateAbsenceBatchInput {
@@ -48,8 +54,21 @@ function AbsenceForm({ initialChildIds, selectableChildren, absence }: AbsenceFo
   const childIdsController = useController({ control, name: "childIds" });
   const fromController = useController({ control, name: "from" });
   const toController = useController({ control, name: "to" });
+  const isSick = useWatch({ control, name: "kind" }) === "sick";
   const kindOptions = ABSENCE_KINDS.map((value) => ({ value, label: t(`kinds.${value}`) }));
-  const creationTitle = t(isManager ? "add" : "report");
+  const creationTitle = t(isGuardian ? "report" : "add");
+
+  async function createAbsences(body: CreateAbsenceBatchInput): Promise<void> {
+    const names = selectableChildren.filter(({ id }) => body.childIds.includes(id)).map(({ firstName }) => firstName);
+    const result = await outbox.submitEntry(CREATE_ABSENCES, {
+      body,
+      isAuthorOnly: isGuardian,
+      orderingKey: body.childIds[0],
+      description: { key: "absences:editTitle", values: { name: names.join(", ") } },
+    });
+    const familyMessage = body.kind === "sick" ? undefined : t("reported");
+    showSubmissionToast([result], isGuardian ? familyMessage : t("added"));
+  }
 
   async function saveAbsence(
     { childIds, ...details }: CreateAbsenceBatchInput,
@@ -58,12 +77,11 @@ function AbsenceForm({ initialChildIds, selectableChildren, absence }: AbsenceFo
     if (record) {
       const body = { ...details, version: record.version };
       const { status } = await updateAbsence.mutateAsync({ params: { id: record.id }, body });
-      if (!isManager && status === "approved" && hasAddedDays(record, details)) {
+      if (role !== "manager" && status === "approved" && hasAddedDays(record, details)) {
         showToast({ message: t("extended") });
       }
     } else {
-      await createAbsences.mutateAsync({ body: { childIds, ...details } });
-      showToast({ message: t(isManager ? "added" : "reported") });
+      await createAbsences({ childIds, ...details });
     }
   }
 
@@ -73,11 +91,11 @@ function AbsenceForm({ initialChildIds, selectableChildren, absence }: AbsenceFo
       form={form}
       edit={{ record: absence, getValues }}
       draft={{ kind: "absence", recordId: absence?.id ?? initialChildIds[0] ?? "new" }}
-      submitLabel={absence || isManager ? undefined : t("send")}
+      submitLabel={absence || !isGuardian ? undefined : t(isSick ? "notices:form.send" : "send")}
       onSubmit={saveAbsence}
     >
       {!absence && (
-        <AbsentChildrenControl
+        <ChildSelectionControl
           selectableChildren={selectableChildren}
           value={childIdsController.field.value}
           onChange={childIdsController.field.onChange}
@@ -91,16 +109,19 @@ function AbsenceForm({ initialChildIds, selectableChildren, absence }: AbsenceFo
   );
 }
 
+/** The children come from Home, which is always cached, so that the form opens offline. */
 function NewAbsenceForm({ childId }: { childId?: string }): ReactElement {
+  const requestedChild = useChildren().data?.find(({ id }) => id === childId);
   return (
-    <FormLoader query={useChildren()}>
-      {(children) => {
-        const selectableChildren = children.filter(
-          ({ id, status, isStartConfirmed }) => (isStartConfirmed && status !== "left") || id === childId,
+    <FormLoader query={useHome()}>
+      {({ roster, ownChildren }) => {
+        const admittedChildren = ownChildren.filter(
+          ({ status, isStartConfirmed }) => isStartConfirmed && status !== "left",
         );
-        const initialChildIds = selectableChildren
-          .map(({ id }) => id)
-          .filter((id) => id === childId || selectableChildren.length === 1);
+        const candidates = [...roster.children, ...admittedChildren, ...(requestedChild ? [requestedChild] : [])];
+        const selectableChildren = [...new Map(candidates.map((child) => [child.id, child])).values()];
+        const defaultChildIds = selectableChildren.length === 1 ? selectableChildren.map(({ id }) => id) : [];
+        const initialChildIds = childId ? [childId] : defaultChildIds;
         return <AbsenceForm initialChildIds={initialChildIds} selectableChildren={selectableChildren} />;
       }}
     </FormLoader>

@@ -15,8 +15,10 @@ import type { ScreenProps } from "../../routing/screenParams";
 import { useAppNavigation } from "../../routing/useAppNavigation";
 import { useIsChildReadOnly } from "../../components/children/useIsChildReadOnly";
 import { AbsenceDecisionButtons } from "./AbsenceDecisionButtons";
-import { AbsenceStatusBadge } from "./AbsenceStatusBadge";
-import { usePeriodFormatter } from "./usePeriodFormatter";
+import { AbsenceStatusBadge } from "../../components/absences/AbsenceStatusBadge";
+import { usePeriodFormatter } from "../../components/absences/usePeriodFormatter";
+import { useReasonFormatter } from "../../components/absences/useReasonFormatter";
+import { BulkApproval } from "./BulkApproval";
 
 const FILTERS = ["requested", "upcoming", "past"] as const;
 
@@ -24,6 +26,7 @@ export function AbsenceListScreen({ route }: ScreenProps<"AbsenceList">): ReactE
   const { t } = useTranslation(["absences", "common"]);
   const navigation = useAppNavigation();
   const formatPeriod = usePeriodFormatter();
+  const formatReason = useReasonFormatter();
   const { role } = useSession().user;
   const childId = route.params?.childId;
   const isReadOnly = useIsChildReadOnly(childId);
@@ -37,9 +40,8 @@ export function AbsenceListScreen({ route }: ScreenProps<"AbsenceList">): ReactE
     value,
     label: t(`filters.${value}`),
   }));
-  const canCreate = role !== "educator" && !isReadOnly;
-  const createAction = canCreate && {
-    label: t(role === "manager" ? "add" : "report"),
+  const createAction = !isReadOnly && {
+    label: t(role === "guardian" ? "report" : "add"),
     onPress: () => navigation.navigate("AbsenceForm", { childId }),
   };
 
@@ -49,7 +51,10 @@ export function AbsenceListScreen({ route }: ScreenProps<"AbsenceList">): ReactE
         query={absencesQuery}
         items={absencesQuery.data ?? []}
         header={
-          <SegmentedFilter label={t("common:actions.filter")} options={options} value={filter} onChange={setFilter} />
+          <View className="gap-3">
+            <SegmentedFilter label={t("common:actions.filter")} options={options} value={filter} onChange={setFilter} />
+            {filter === "requested" && <BulkApproval absences={absencesQuery.data ?? []} />}
+          </View>
         }
         emptyState={{ icon: "calendar-outline", title: t(`empty.${filter}`), message: t("emptyHint") }}
         renderItem={(absence) => (
@@ -57,10 +62,10 @@ export function AbsenceListScreen({ route }: ScreenProps<"AbsenceList">): ReactE
             <ListRow
               leading={<Avatar personId={absence.childId} name={getFullName(absence)} />}
               title={getFullName(absence)}
-              subtitle={`${t(`kinds.${absence.kind}`)} · ${formatPeriod(absence)}`}
+              subtitle={`${formatReason(absence)} · ${formatPeriod(absence)}`}
               onPress={() => navigation.navigate("AbsenceDetail", { absenceId: absence.id })}
             >
-              <AbsenceStatusBadge status={absence.status} />
+              <AbsenceStatusBadge absence={absence} />
             </ListRow>
             {role === "manager" && absence.status === "requested" && (
               <View className="px-3 pb-3">

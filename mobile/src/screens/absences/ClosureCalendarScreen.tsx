@@ -11,7 +11,7 @@ import { QueryList } from "../../components/QueryList";
 import { Screen } from "../../components/layout/Screen";
 import { useAppNavigation } from "../../routing/useAppNavigation";
 import { ClosureMonthGrid } from "./ClosureMonthGrid";
-import { usePeriodFormatter } from "./usePeriodFormatter";
+import { usePeriodFormatter } from "../../components/absences/usePeriodFormatter";
 
 export function ClosureCalendarScreen(): ReactElement {
   const { t } = useTranslation("absences");

@@ -25,7 +25,7 @@ const facilityFormSchema = facilitySettingsSchema.extend({ effectiveDate: dateSc
 type FacilityFormValues = z.infer<typeof facilityFormSchema>;
 
 export function FacilityFormScreen(): ReactElement {
-  const { t } = useTranslation(["facility", "common", "notifications"]);
+  const { t } = useTranslation(["facility", "common", "notifications", "absences"]);
   const { facility } = useSession();
   const today = useToday();
 
@@ -94,6 +94,12 @@ export function FacilityFormScreen(): ReactElement {
         name="missingChildDelayMinutes"
         label={t("notifications:missingChildren.delay")}
         hint={t("notifications:missingChildren.delayHint")}
+      />
+      <SwitchField
+        control={control}
+        name="isSickAbsenceAutoApproved"
+        label={t("absences:autoApproval")}
+        hint={t("absences:autoApprovalHint")}
       />
       <DateTimeField
         control={control}

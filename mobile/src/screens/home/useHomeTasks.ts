@@ -11,6 +11,7 @@ import { useFacilityTasks } from "../facility/useFacilityTasks";
 import { useMealTasks } from "../meals/useMealTasks";
 import { useMedicationTasks } from "../medications/useMedicationTasks";
 import { useMessageTasks } from "../messages/useMessageTasks";
+import { useNoticeTasks } from "../notices/useNoticeTasks";
 import { useNotificationTasks } from "../notifications/useNotificationTasks";
 import { useOfflineTasks } from "../offline/useOfflineTasks";
 import { usePaperworkTasks } from "../paperwork/usePaperworkTasks";
@@ -24,6 +25,8 @@ export function useHomeTasks(home: Home): HomeTask[] {
     ...useOfflineTasks(home),
     ...useMealTasks(home),
     ...useMedicationTasks(home),
+    ...useNoticeTasks(home),
+    ...useMessageTasks(home),
     ...useAnnouncementTasks(home),
     ...useMessageTasks(home),
     ...useChildTasks(home),

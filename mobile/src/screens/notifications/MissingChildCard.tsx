@@ -1,4 +1,4 @@
-import { getFullName } from "@nidelle/contracts";
+import { getExpectedTime, getFullName, listDayNotices } from "@nidelle/contracts";
 import { useMutation } from "@tanstack/react-query";
 import type { ReactElement } from "react";
 import { useTranslation } from "react-i18next";
@@ -10,6 +10,7 @@ import { Button } from "../../components/Button";
 import { Card } from "../../components/Card";
 import { ListRow } from "../../components/ListRow";
 import { ErrorNotice } from "../../components/Notice";
+import { ChildNoticeRows } from "../../components/notices/ChildNoticeRows";
 import { useFormatters } from "../../i18n/useFormatters";
 import { UnsentMark } from "../../offline/UnsentMark";
 import { useOutbox } from "../../offline/useOutbox";
@@ -18,9 +19,9 @@ import { ContactList } from "../../components/attendance/ContactList";
 import { UPDATE_ALERT, type MissingChild } from "./useMissingChildren";
 
 export function MissingChildCard({ child, groupName }: { child: MissingChild; groupName?: string }): ReactElement {
-  const { t } = useTranslation("notifications");
+  const { t } = useTranslation(["notifications", "notices"]);
   const navigation = useAppNavigation();
-  const { user, facility } = useSession();
+  const { facility } = useSession();
   const { formatClockTime, formatTime } = useFormatters();
   const outbox = useOutbox();
   const { id, date, resolvedAt, resolvedByUserName } = child.alert;
@@ -34,7 +35,9 @@ export function MissingChildCard({ child, groupName }: { child: MissingChild; gr
         description: { key: "notifications:missingChildren.outboxEntry", values: { name: child.firstName } },
       }),
   });
-  const expectedTime = formatClockTime(child.expectedArrivalTime ?? facility.expectedArrivalTime);
+  const childId = child.id;
+  const usualTime = child.expectedArrivalTime ?? facility.expectedArrivalTime;
+  const expectedTime = formatClockTime(getExpectedTime(usualTime, listDayNotices(child.notices, date)));
 
   return (
     <Card>
@@ -53,6 +56,7 @@ export function MissingChildCard({ child, groupName }: { child: MissingChild; gr
         )}
         <UnsentMark entries={child.alertEntries} />
       </ListRow>
+      <ChildNoticeRows child={child} />
       <View className="gap-2 px-3 pb-3">
         {!resolvedAt && (
           <View className="rounded-control bg-inset">
@@ -66,13 +70,26 @@ export function MissingChildCard({ child, groupName }: { child: MissingChild; gr
           isLoading={updateAlert.isPending}
           onPress={() => updateAlert.mutate(!resolvedAt)}
         />
-        {user.role === "manager" && (
+        <View className="flex-row flex-wrap">
           <Button
             variant="text"
+            className="grow"
             label={t("missingChildren.addAbsence")}
-            onPress={() => navigation.navigate("AbsenceForm", { childId: child.id })}
+            onPress={() => navigation.navigate("AbsenceForm", { childId })}
           />
-        )}
+          <Button
+            variant="text"
+            className="grow"
+            label={t("notices:kinds.late")}
+            onPress={() => navigation.navigate("NoticeForm", { kind: "late", childId })}
+          />
+          <Button
+            variant="text"
+            className="grow"
+            label={t("notices:contact.section")}
+            onPress={() => navigation.navigate("FamilyContact", { childId, topic: "missing_child" })}
+          />
+        </View>
       </View>
     </Card>
   );

@@ -1,4 +1,10 @@
-import { notificationEndpoints, type MissingChildAlert, type Roster } from "@nidelle/contracts";
+import {
+  isArrivalExpected,
+  listDayNotices,
+  notificationEndpoints,
+  type MissingChildAlert,
+  type Roster,
+} from "@nidelle/contracts";
 import { useHome } from "../../api/home";
 import { useToday } from "../../auth/useSession";
 import { useRosterEntries, type RosterEntry } from "../../components/attendance/rosterEntries";
@@ -26,13 +32,13 @@ function applyEntry(
     : { ...alert, resolvedAt: null, resolvedByUserName: null };
 }
 
-/** The alerted children who still have no arrival and no reported absence today. */
+/** The alerted children who still have no arrival and no undisputed absence today. */
 export function useMissingChildren(roster: Roster | undefined, alerts: MissingChildAlert[]): MissingChild[] {
   const today = useToday();
   const pendingEntries = usePendingEntries(UPDATE_ALERT, useHome().dataUpdatedAt);
   return useRosterEntries(roster).flatMap((child) => {
     const alert = alerts.find(({ childId, date }) => childId === child.id && date === today);
-    if (!alert || child.status !== "expected") {
+    if (!alert || !isArrivalExpected(child.status, listDayNotices(child.notices, today))) {
       return [];
     }
     const alertEntries = pendingEntries.filter(({ targetId }) => targetId === alert.id);

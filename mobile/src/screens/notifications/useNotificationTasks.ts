@@ -38,7 +38,7 @@ export function useNotificationTasks({ roster, notifications }: Home): HomeTasks
         tone: "warning",
         title: t("missingChildren.guardianTitle", { name: firstName }),
         subtitle: t("missingChildren.guardianAction"),
-        onPress: () => navigation.navigate("AbsenceForm", { childId: id }),
+        onPress: () => navigation.navigate("FamilyNotices", { childId: id }),
       }));
   const reminderTasks: HomeTasks = dueReminders.map(({ text, dueAt }) => ({
     urgency: "today",

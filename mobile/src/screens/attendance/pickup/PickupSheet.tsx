@@ -79,12 +79,12 @@ export function PickupSheet({ child, timing, onRecorded, onClose }: PickupSheetP
         />
       ) : (
         <Card>
-          {listAllowedPeople(rules).map(({ id, name, relation }, index) => (
+          {listAllowedPeople(rules).map(({ id, name, relation, namedBy }, index) => (
             <ListRow
               key={index}
               leading={<Avatar personId={id} name={name} size={64} />}
               title={name}
-              subtitle={relation}
+              subtitle={namedBy ? t("pickup.oneDayPerson", { name: namedBy }) : relation}
               onPress={() => recordDeparture({ pickupName: name })}
             />
           ))}

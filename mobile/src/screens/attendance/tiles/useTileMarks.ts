@@ -3,6 +3,7 @@ import { useAttendanceMarks } from "../../../components/attendance/useAttendance
 import type { TileMark } from "../../../components/children/tileMark";
 import { useMealMarks } from "../../../components/meals/useMealMarks";
 import { useMedicationMarks } from "../../../components/medications/useMedicationMarks";
+import { useNoticeMarks } from "../../../components/notices/useNoticeMarks";
 import { useStructuralSharing } from "../../../utils/useStructuralSharing";
 
 /** Dangers, then the other safety marks, then the rest. */
@@ -19,9 +20,12 @@ function getPriority({ isSafety, tone }: TileMark): number {
  */
 export function useTileMarks(entries: RosterEntry[]): Record<string, TileMark[]> {
   const childIds = entries.map(({ id }) => id);
-  const marks = [...useMealMarks(childIds), ...useAttendanceMarks(entries), ...useMedicationMarks(childIds)].sort(
-    (first, second) => getPriority(first) - getPriority(second),
-  );
+  const marks = [
+    ...useMealMarks(childIds),
+    ...useAttendanceMarks(entries),
+    ...useNoticeMarks(entries),
+    ...useMedicationMarks(childIds),
+  ].sort((first, second) => getPriority(first) - getPriority(second));
   return useStructuralSharing(
     Object.fromEntries(childIds.map((childId) => [childId, marks.filter((mark) => mark.childId === childId)])),
   );

@@ -3,6 +3,7 @@ import type { ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { Pressable, View } from "react-native";
 import { useSafetyProfile } from "../../../api/meals";
+import { useToday } from "../../../auth/useSession";
 import { AppText } from "../../../components/AppText";
 import { Card } from "../../../components/Card";
 import { usePickupRestrictions } from "../../../components/children/useChildContacts";
@@ -10,6 +11,7 @@ import { TaskRow } from "../../../components/home/TaskRow";
 import { Icon } from "../../../components/Icon";
 import { useAllergenFormatters } from "../../../components/meals/allergenLabels";
 import { Notice } from "../../../components/Notice";
+import { ChildNoticeRows } from "../../../components/notices/ChildNoticeRows";
 import { useAppNavigation } from "../../../routing/useAppNavigation";
 import { RestrictionNotice } from "../../attendance/pickup/RestrictionNotice";
 import { usePresenceQuestionBuilder } from "../../attendance/recording/usePresenceQuestionBuilder";
@@ -58,6 +60,7 @@ function DietaryAlert({ childId }: { childId: string }): ReactElement | null {
 
 /** What must be known about the child, whichever tab is selected. */
 export function ChildAlerts({ child: { id, details, rosterEntry } }: { child: PageChild }): ReactElement {
+  const today = useToday();
   const restrictions = usePickupRestrictions(id);
   const buildPresenceQuestion = usePresenceQuestionBuilder();
   const question = rosterEntry && buildPresenceQuestion(rosterEntry);
@@ -67,6 +70,11 @@ export function ChildAlerts({ child: { id, details, rosterEntry } }: { child: Pa
       {restrictions.map((restriction, index) => (
         <RestrictionNotice key={index} restriction={restriction} />
       ))}
+      {rosterEntry?.notices.some(({ endDate }) => endDate >= today) && (
+        <Card>
+          <ChildNoticeRows child={rosterEntry} />
+        </Card>
+      )}
       {question && (
         <Card>
           <TaskRow task={question} />

@@ -12,12 +12,12 @@ import type { PageChild } from "./useChildPage";
 
 /** Staff record a logbook value, an observation or an accident. A guardian comments on today's logbook. */
 export function NoteSheet({ child, onClose }: { child: PageChild; onClose(): void }): ReactElement {
-  const { t } = useTranslation(["children", "paperwork"]);
+  const { t } = useTranslation(["children", "paperwork", "notices"]);
   const navigation = useAppNavigation();
   const { user } = useSession();
   const today = useToday();
 
-  function openForm(screen: "NewObservation" | "AccidentReportForm"): void {
+  function openForm(screen: "NewObservation" | "AccidentReportForm" | "FamilyNotices"): void {
     onClose();
     navigation.navigate(screen, { childId: child.id });
   }
@@ -28,6 +28,12 @@ export function NoteSheet({ child, onClose }: { child: PageChild; onClose(): voi
   return (
     <NewItemSheet child={child} onClose={onClose}>
       <Card>
+        <ListRow
+          leading={<IconTile name="chatbubble" tone="messages" />}
+          title={t("notices:staffTitle")}
+          subtitle={t("notices:staffHint")}
+          onPress={() => openForm("FamilyNotices")}
+        />
         <ListRow
           leading={<IconTile name="leaf" tone="development" />}
           title={t("page.observation")}

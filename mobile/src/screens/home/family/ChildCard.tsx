@@ -65,7 +65,7 @@ export function ChildCard({ home, child, entry, hasLargePhoto }: ChildCardProps)
       </Pressable>
       <MediaChildCardRows home={home} child={child} isLarge={hasLargePhoto} />
       <LogbookChildCardRows home={home} child={child} />
-      <AbsenceChildCardRows home={home} child={child} />
+      <AbsenceChildCardRows childId={child.id} />
       <PrivacyChildCardRows child={child} />
     </Card>
   );

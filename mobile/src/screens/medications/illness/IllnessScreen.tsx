@@ -3,6 +3,7 @@ import type { ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { useQueuedIllnessReports, useRechecks } from "../../../api/illnessReports";
 import { useSafetyProfile } from "../../../api/meals";
+import { useSeenReceipt } from "../../../api/notices/familyContact";
 import { useEndpointPages } from "../../../api/useEndpoint";
 import { useSession } from "../../../auth/useSession";
 import { Avatar } from "../../../components/Avatar";
@@ -14,8 +15,8 @@ import { Screen } from "../../../components/layout/Screen";
 import { ScrollContent } from "../../../components/layout/ScrollContent";
 import { RowSection } from "../../../components/layout/Section";
 import { ListRow } from "../../../components/ListRow";
-import { SafetyContactSection } from "../../../components/meals/SafetyContactSection";
 import { Notice } from "../../../components/Notice";
+import { FamilyContactSection } from "../../../components/notices/FamilyContactSection";
 import { useFormatters } from "../../../i18n/useFormatters";
 import type { ScreenProps } from "../../../routing/screenParams";
 import { useAppNavigation } from "../../../routing/useAppNavigation";
@@ -64,6 +65,9 @@ export function IllnessScreen({ route }: ScreenProps<"Illness">): ReactElement {
   const unsentReports = useQueuedIllnessReports()
     .filter((report) => report.childId === childId && !storedReports.some(({ id }) => id === report.id))
     .reverse();
+  const subject = { childId, topic: "illness" } as const;
+  const isCurrent = reportsQuery.isSuccess && !reportsQuery.isFetching;
+  useSeenReceipt(subject, isCurrent ? storedReports[0]?.id : undefined);
   const emptyTexts = { success: t("illness.empty"), pending: t("common:states.loading"), error: t("illness.unknown") };
 
   return (
@@ -103,7 +107,7 @@ export function IllnessScreen({ route }: ScreenProps<"Illness">): ReactElement {
           />
         )}
         <AsNeededMedicationSection childId={childId} />
-        {isStaff(user) && profile && <SafetyContactSection profile={profile} />}
+        {isStaff(user) && <FamilyContactSection subject={subject} />}
       </ScrollContent>
     </Screen>
   );

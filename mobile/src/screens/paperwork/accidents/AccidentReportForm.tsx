@@ -25,7 +25,7 @@ import { useSchemaForm } from "../../../components/form/useSchemaForm";
 import { Notice } from "../../../components/Notice";
 import { useAdapters } from "../../../runtime/useRuntime";
 import { ChildField } from "../../../components/documents/ChildField";
-import { FamilyContactSection } from "./FamilyContactSection";
+import { PhoneNumberSection } from "./PhoneNumberSection";
 import { PhraseField } from "./PhraseField";
 import type { DraftOptions } from "../../../components/form/useFormDraft";
 
@@ -142,7 +142,7 @@ export function AccidentReportForm<Result>({
         hint={t("accidents.isSeriousHint")}
       />
       {isSerious && <Notice tone="danger" message={t(`accidents.seriousNotices.${facility.region}`)} />}
-      {isSerious && selectedChildId !== "" && <FamilyContactSection childId={selectedChildId} />}
+      {isSerious && selectedChildId !== "" && <PhoneNumberSection childId={selectedChildId} />}
       <TextField
         control={control}
         name="followUp"

@@ -1,12 +1,14 @@
 import { canEditAccidentReport, isStaff, paperworkEndpoints, type AccidentReport } from "@nidelle/contracts";
 import type { ReactElement } from "react";
 import { useTranslation } from "react-i18next";
+import { useSeenReceipt } from "../../../api/notices/familyContact";
 import { useEndpointMutation, useEndpointQuery } from "../../../api/useEndpoint";
 import { useSession } from "../../../auth/useSession";
 import { Button } from "../../../components/Button";
 import { Card } from "../../../components/Card";
 import { FactCard, FactList } from "../../../components/FactList";
 import { ErrorNotice, Notice } from "../../../components/Notice";
+import { FamilyContactSection } from "../../../components/notices/FamilyContactSection";
 import { Screen } from "../../../components/layout/Screen";
 import { useFormatters } from "../../../i18n/useFormatters";
 import type { ScreenProps } from "../../../routing/screenParams";
@@ -15,7 +17,6 @@ import { SignatureStatusCard } from "../../../components/documents/SignatureStat
 import { useIsChildReadOnly } from "../../../components/children/useIsChildReadOnly";
 import { ArchiveButton, EditButton, RecordPanel } from "../RecordLayout";
 import { AccidentReportRow } from "./AccidentReportRow";
-import { FamilyContactSection } from "./FamilyContactSection";
 
 function AccidentReportDetails({ report }: { report: AccidentReport }): ReactElement {
   const { t } = useTranslation("paperwork");
@@ -29,6 +30,10 @@ function AccidentReportDetails({ report }: { report: AccidentReport }): ReactEle
   const hasDeliveryWarning = isStaff(user) && guardianNotifiedAt === null;
   const hasSeverityWarning = isStaff(user) && report.isSerious && needsReview;
   const isReadOnly = useIsChildReadOnly(report.childId);
+  const subject = { childId: report.childId, topic: "accident", reportId: id } as const;
+  const needsCall = hasDeliveryWarning || hasSeverityWarning;
+  const contactSection = isStaff(user) && !isReadOnly && <FamilyContactSection subject={subject} />;
+  useSeenReceipt(subject, String(report.version));
   const editButton = canEditAccidentReport(user, report) && !isReadOnly && (
     <EditButton onPress={() => navigation.navigate("AccidentReportForm", { reportId: id })} />
   );
@@ -40,7 +45,7 @@ function AccidentReportDetails({ report }: { report: AccidentReport }): ReactEle
       </Card>
       {hasDeliveryWarning && <Notice tone="warning" message={t("accidents.noGuardian")} />}
       {hasSeverityWarning && <Notice tone="danger" message={t(`accidents.seriousNotices.${facility.region}`)} />}
-      {(hasDeliveryWarning || hasSeverityWarning) && <FamilyContactSection childId={report.childId} />}
+      {needsCall && contactSection}
       <FactCard
         facts={[
           { label: t("accidents.place"), value: report.place },
@@ -58,6 +63,7 @@ function AccidentReportDetails({ report }: { report: AccidentReport }): ReactEle
           { label: t("accidents.reviewer"), value: report.reviewerName },
         ]}
       />
+      {!needsCall && contactSection}
       <ErrorNotice error={reviewReport.error} />
       {user.role === "manager" && needsReview && (
         <Button

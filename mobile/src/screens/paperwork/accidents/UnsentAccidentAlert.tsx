@@ -8,17 +8,20 @@ import { useAppNavigation } from "../../../routing/useAppNavigation";
 export function useUnsentAccidentTask(): HomeTask | null {
   const { t } = useTranslation("paperwork");
   const navigation = useAppNavigation();
-  const unsentCount = useUnsentAccidentReports().length;
-  if (unsentCount === 0) {
+  const entries = useUnsentAccidentReports();
+  const [entry] = entries;
+  if (!entry) {
     return null;
   }
+  const needsOnlyCall = entries.length === 1 && entry.status === "pending";
+  const subject = { childId: entry.body.childId, topic: "accident", reportId: entry.id } as const;
   return {
     urgency: "safety",
     icon: "bandage",
     tone: "warning",
-    title: t("accidents.unsentCount", { count: unsentCount }),
+    title: t("accidents.unsentCount", { count: entries.length }),
     subtitle: t("accidents.unsentHint"),
-    onPress: () => navigation.navigate("Outbox"),
+    onPress: () => (needsOnlyCall ? navigation.navigate("FamilyContact", subject) : navigation.navigate("Outbox")),
   };
 }
 

@@ -4,7 +4,7 @@ import { QueryContent } from "../../../components/QueryContent";
 import { SafetyContactSection } from "../../../components/meals/SafetyContactSection";
 
 /** The guardians and emergency contacts, with call buttons. It works offline. */
-export function FamilyContactSection({ childId }: { childId: string }): ReactElement {
+export function PhoneNumberSection({ childId }: { childId: string }): ReactElement {
   return (
     <QueryContent query={useSafetyProfile(childId)}>
       {(profile) => <SafetyContactSection profile={profile} />}

@@ -2,27 +2,27 @@ import { getFullName, matchesSearch, type Child } from "@nidelle/contracts";
 import { useState, type ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { View } from "react-native";
-import { Chip } from "../../components/Chip";
-import { FieldFrame } from "../../components/form/FieldFrame";
-import { SearchInput } from "../../components/filters/SearchInput";
+import { Chip } from "../Chip";
+import { FieldFrame } from "../form/FieldFrame";
+import { SearchInput } from "../filters/SearchInput";
 import { toggleItem } from "../../utils/toggleItem";
 
 const MAX_SUGGESTION_COUNT = 8;
 
-interface AbsentChildrenControlProps {
-  selectableChildren: Child[];
+interface ChildSelectionControlProps {
+  selectableChildren: Pick<Child, "id" | "firstName" | "lastName">[];
   value: string[];
   onChange(childIds: string[]): void;
   errorMessage?: string;
 }
 
 /** A family sees a chip for each child. A long list shows the selection and the first matches of a search. */
-export function AbsentChildrenControl({
+export function ChildSelectionControl({
   selectableChildren,
   value,
   onChange,
   errorMessage,
-}: AbsentChildrenControlProps): ReactElement {
+}: ChildSelectionControlProps): ReactElement {
   const { t } = useTranslation("absences");
   const [searchText, setSearchText] = useState("");
   const isSearchable = selectableChildren.length > MAX_SUGGESTION_COUNT;

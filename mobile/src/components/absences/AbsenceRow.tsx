@@ -1,0 +1,28 @@
+import type { RosterChild } from "@nidelle/contracts";
+import type { ReactElement } from "react";
+import { useHome } from "../../api/home";
+import { CREATE_ABSENCES } from "../../api/notices/outbox";
+import { usePendingEntries } from "../../offline/useOutbox";
+import { useAppNavigation } from "../../routing/useAppNavigation";
+import { IconTile } from "../Icon";
+import { ListRow } from "../ListRow";
+import { AbsenceStatusBadge } from "./AbsenceStatusBadge";
+import { usePeriodFormatter } from "./usePeriodFormatter";
+import { useReasonFormatter } from "./useReasonFormatter";
+
+export function AbsenceRow({ absence }: { absence: RosterChild["absences"][number] }): ReactElement {
+  const navigation = useAppNavigation();
+  const formatPeriod = usePeriodFormatter();
+  const formatReason = useReasonFormatter();
+  const hasEntryId = usePendingEntries(CREATE_ABSENCES, useHome().dataUpdatedAt).some(({ id }) => id === absence.id);
+  return (
+    <ListRow
+      leading={<IconTile name="today" tone="messages" />}
+      title={formatReason(absence)}
+      subtitle={formatPeriod(absence)}
+      onPress={hasEntryId ? undefined : () => navigation.navigate("AbsenceDetail", { absenceId: absence.id })}
+    >
+      <AbsenceStatusBadge absence={absence} />
+    </ListRow>
+  );
+}
