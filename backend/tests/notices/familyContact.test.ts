@@ -1,5 +1,6 @@
 import { createAbsence } from "@nidelle/dev/testing/absenceFixtures";
 import { TEST_START_INSTANT } from "@nidelle/dev/testing/constants";
+import { generateEmail } from "@nidelle/dev/testing/defaultRecords";
 import { signDocument } from "@nidelle/dev/testing/documentFixtures";
 import {
   buildTestInstant,
@@ -8,7 +9,6 @@ import {
   createChild,
   createClient,
   createGuardianship,
-  generateEmail,
   getEmailedLink,
   getSuccessBody,
 } from "@nidelle/dev/testing/fixtures";

@@ -29,7 +29,7 @@ const DELIVERY_APPEARANCES: Record<GuardianDelivery["state"], BadgeAppearance> =
 };
 
 function CallRow({ subject, call }: { subject: ContactSubject; call: FamilyCall }): ReactElement {
-  const { t } = useTranslation(["notices", "common"]);
+  const { t } = useTranslation("notices");
   const { user } = useSession();
   const formatShortDateTime = useShortDateTimeFormatter();
   const { deleteCall } = useCallActions(subject);
@@ -46,7 +46,7 @@ function CallRow({ subject, call }: { subject: ContactSubject; call: FamilyCall 
             label={t("contact.deleteCall")}
             question={t("contact.deleteQuestion")}
             consequence={t("contact.deleteConsequence")}
-            confirmLabel={t("common:actions.delete")}
+            confirmLabel={t("contact.deleteConfirm")}
             onConfirm={() => deleteCall(call)}
           />
         )

@@ -98,6 +98,7 @@ export const en: typeof fr = {
     unansweredCall: "{{name}} did not answer",
     deleteCall: "Delete this call",
     deleteQuestion: "Delete this call?",
+    deleteConfirm: "Yes, delete it",
     deleteConsequence: "Only if it was recorded by mistake.",
   },
   outbox: {

@@ -101,6 +101,7 @@ export const fr = {
     unansweredCall: "{{name}} n’a pas répondu",
     deleteCall: "Supprimer cet appel",
     deleteQuestion: "Supprimer cet appel ?",
+    deleteConfirm: "Oui, le supprimer",
     deleteConsequence: "Seulement s’il a été noté par erreur.",
   },
   outbox: {

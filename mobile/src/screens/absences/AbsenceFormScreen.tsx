@@ -113,7 +113,7 @@ function AbsenceForm({ initialChildIds, selectableChildren, absence }: AbsenceFo
 function NewAbsenceForm({ childId }: { childId?: string }): ReactElement {
   const requestedChild = useChildren().data?.find(({ id }) => id === childId);
   return (
-    <FormLoader query={useHome()}>
+    <FormLoader query={{ ...useHome(), isFetching: false }}>
       {({ roster, ownChildren }) => {
         const admittedChildren = ownChildren.filter(
           ({ status, isStartConfirmed }) => isStartConfirmed && status !== "left",

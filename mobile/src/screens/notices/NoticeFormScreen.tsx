@@ -137,9 +137,10 @@ function NoticeForm({
   );
 }
 
+/** The form opens from the cached roster, and does not wait for a refetch. */
 export function NoticeFormScreen({ route: { params } }: ScreenProps<"NoticeForm">): ReactElement {
   return (
-    <FormLoader query={useRoster()}>
+    <FormLoader query={{ ...useRoster(), isFetching: false }}>
       {({ children }) => <NoticeForm {...params} rosterChildren={children} />}
     </FormLoader>
   );
