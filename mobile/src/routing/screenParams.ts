@@ -12,7 +12,7 @@ import type {
 import type { NavigatorScreenParams, StaticScreenProps } from "@react-navigation/native";
 
 /** The query parameters of an emailed link. A truncated link can lack either one. */
-export type AccountLinkParams = { code?: string; region?: string } | undefined;
+export type AccountLinkParams = { code?: string; region?: string; id?: string; userId?: string } | undefined;
 export type ChildLogbookParams = {
   /** The default is the guardian's first child. */
   childId?: string;

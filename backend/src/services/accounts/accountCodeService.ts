@@ -1,4 +1,4 @@
-import type { User } from "@nidelle/contracts";
+import type { NotificationLink, User } from "@nidelle/contracts";
 import { DateTime } from "luxon";
 import { DomainError } from "../../domainError";
 import { renderEmail } from "../../emails/renderEmail";
@@ -48,6 +48,17 @@ export async function sendCode(context: SystemContext, user: User, purpose: "inv
   const { code, storedCode } = generateCode(context, user, purpose);
   await accountRepository.upsertCode(context.db, storedCode);
   await sendCodeLink(context, user, purpose, code);
+}
+
+/** Runs in a job. Returns an invitation link that also has `query`. The user's earlier invitations stay valid. */
+export async function createActivationLink(
+  context: SystemContext,
+  user: User,
+  query: NotificationLink,
+): Promise<string> {
+  const { code, storedCode } = generateCode(context, user, "invitation");
+  await accountRepository.upsertCode(context.db, { ...storedCode, isAdditional: true });
+  return buildAppLink(context.settings.publicUrl, CODE_SETTINGS.invitation.linkPath, { code, ...query });
 }
 
 /**

@@ -3,7 +3,7 @@ import type { EmailBlock } from "../../emails/htmlLayout";
 import { ANNOUNCEMENT_TEXTS } from "../../locales/announcements/announcementTexts";
 import type { NotificationRow } from "../../repositories/notifications/notificationRepository";
 import { getSubscription } from "../notifications/emailPreferenceService";
-import { buildNotificationLink, canReceiveEmail, sendRecipientEmail } from "../notifications/recipientContext";
+import { createNotificationLink, canReceiveEmail, sendRecipientEmail } from "../notifications/recipientContext";
 import { runNotificationEmailJob } from "../notifications/urgentEmailService";
 import type { ServiceContext, SystemContext } from "../serviceContext";
 import { findAnnouncement } from "./announcementService";
@@ -17,7 +17,7 @@ function buildBlocks(context: ServiceContext, announcement: Announcement, notifi
     { paragraph: body },
     ...(attachments.length > 0 ? [{ paragraph: texts.formatAttachmentNote(attachments.length) }] : []),
     context.actor.status === "active"
-      ? { appLink: buildNotificationLink(context, notificationId) }
+      ? { appLink: await createNotificationLink(context, notificationId) }
       : { note: texts.activationNote },
     { note: texts.formatByline(authorName) },
   ];

@@ -16,7 +16,7 @@ import type { ChildDaySummary } from "../../repositories/notifications/dailySumm
 import { enqueueJobs } from "../../repositories/operations/jobRepository";
 import { runInTransaction, type FacilityContext, type SystemContext } from "../serviceContext";
 import { getSubscription } from "./emailPreferenceService";
-import { buildNotificationLink, isInQuietHours, loadRecipientContext, sendRecipientEmail } from "./recipientContext";
+import { createNotificationLink, isInQuietHours, loadRecipientContext, sendRecipientEmail } from "./recipientContext";
 
 export const SEND_DAILY_SUMMARY_JOB = "sendDailySummary";
 
@@ -97,7 +97,7 @@ export async function sendDailySummary(systemContext: SystemContext, payload: un
     blocks: [
       ...children.flatMap((child) => [{ heading: child.firstName }, { items: listChildLines(locale, child, items) }]),
       { note: texts.note },
-      { appLink: buildNotificationLink(context) },
+      { appLink: await createNotificationLink(context) },
     ],
     unsubscribeUrl: buildUnsubscribeUrl("dailySummary"),
   });

@@ -5,6 +5,7 @@ import { EMAIL_LAYOUT_TEXTS } from "../../locales/emails/emailLayoutTexts";
 import * as facilityRepository from "../../repositories/facility/facilityRepository";
 import * as userRepository from "../../repositories/facility/userRepository";
 import { buildAppLink } from "../../utils/buildAppLink";
+import { createActivationLink } from "../accounts/accountCodeService";
 import { buildServiceContext, type FacilityContext, type ServiceContext, type SystemContext } from "../serviceContext";
 
 const QUIET_HOURS = { startTime: "21:00", endTime: "07:00" };
@@ -32,14 +33,17 @@ export function isInQuietHours({ clock, facility }: FacilityContext): boolean {
   return time >= QUIET_HOURS.startTime || time < QUIET_HOURS.endTime;
 }
 
-/** Without `notificationId`, the link opens the inbox. */
-export function buildNotificationLink({ settings, actor, facility }: ServiceContext, notificationId?: string): string {
+/** Without `notificationId`, the link opens the inbox. For an invited user, it first activates the account. */
+export async function createNotificationLink(context: ServiceContext, notificationId?: string): Promise<string> {
+  const { settings, actor, facility } = context;
   const query: NotificationLink = {
     ...(notificationId && { id: notificationId }),
     userId: actor.id,
     region: facility.region,
   };
-  return buildAppLink(settings.publicUrl, "/app/notification", query);
+  return actor.status === "invited"
+    ? createActivationLink(context, actor, query)
+    : buildAppLink(settings.publicUrl, "/app/notification", query);
 }
 
 /** Emails the actor, with a greeting before `blocks`. */

@@ -13,7 +13,7 @@ import {
   type SystemContext,
 } from "../serviceContext";
 import { getSubscription } from "./emailPreferenceService";
-import { buildNotificationLink, isInQuietHours, loadRecipientContext, sendRecipientEmail } from "./recipientContext";
+import { createNotificationLink, isInQuietHours, loadRecipientContext, sendRecipientEmail } from "./recipientContext";
 
 export const SEND_UNREAD_EMAIL_JOB = "sendUnreadEmail";
 
@@ -49,7 +49,7 @@ async function sendEmailIfAllowed(context: ServiceContext, dueNotifications: Due
     const notificationCount = notifications.filter(({ emailTopic }) => emailTopic === topic).length;
     return notificationCount > 0 ? [topics[topic](notificationCount)] : [];
   });
-  const appLink = buildNotificationLink(context, notifications.length === 1 ? notifications[0]?.id : undefined);
+  const appLink = await createNotificationLink(context, notifications.length === 1 ? notifications[0]?.id : undefined);
   await sendRecipientEmail(context, {
     title,
     blocks: [{ heading: title }, { items }, { appLink }],

@@ -7,7 +7,7 @@ import * as urgentEmailRepository from "../../repositories/notifications/urgentE
 import { getExternalText } from "./notificationService";
 import { publishResourceChange } from "../operations/realtimeService";
 import type { ServiceContext, SystemContext } from "../serviceContext";
-import { buildNotificationLink, canReceiveEmail, loadRecipientContext, sendRecipientEmail } from "./recipientContext";
+import { createNotificationLink, canReceiveEmail, loadRecipientContext, sendRecipientEmail } from "./recipientContext";
 
 const payloadSchema = z.object({ notificationId: z.uuid() });
 
@@ -20,7 +20,7 @@ async function sendEmailIfAllowed(context: ServiceContext, notification: Notific
   }
 
   const { title, body } = getExternalText(notification);
-  const appLink = buildNotificationLink(context, id);
+  const appLink = await createNotificationLink(context, id);
   await sendRecipientEmail(context, { title, blocks: [{ heading: title }, { paragraph: body }, { appLink }] });
 }
 

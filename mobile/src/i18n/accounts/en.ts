@@ -49,6 +49,7 @@ export const en: typeof fr = {
     existingAccount: "You already have a Nidelle account. This profile will be added to it.",
     expired:
       "This invitation has expired or was already accepted. If you have a password, go to Nidelle and sign in. Otherwise, ask a manager for a new invitation.",
+    openNotification: "I have already activated my account",
     resetSent: "A link to choose a new password is on its way. It is valid for one hour.",
     accept: "Accept the invitation",
   },

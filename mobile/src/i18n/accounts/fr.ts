@@ -47,6 +47,7 @@ export const fr = {
     existingAccount: "Vous avez déjà un compte Nidelle. Ce profil s’y ajoutera.",
     expired:
       "Cette invitation a expiré ou a déjà été acceptée. Si vous avez un mot de passe, allez à Nidelle pour vous connecter. Sinon, demandez une nouvelle invitation à la direction.",
+    openNotification: "J’ai déjà activé mon compte",
     resetSent: "Un lien pour choisir un nouveau mot de passe est en route. Il reste valide une heure.",
     accept: "Accepter l’invitation",
   },

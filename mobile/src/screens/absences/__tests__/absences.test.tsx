@@ -20,6 +20,7 @@ describe("absences", () => {
     await pressButton("Report an absence");
     await pressElement("checkbox", "Léa Tremblay");
     await pressElement("checkbox", "Noah Tremblay");
+    await pressElement("radio", "Vacation");
     await pressButton("Send the request");
 
     expect(await screen.findAllByText("Awaiting an answer")).toHaveLength(2);
@@ -75,6 +76,19 @@ describe("absences", () => {
 
     await screen.findByText("No requests to answer");
     expect((await guardianClient.get(`/absences/${id}`)).body.status).toBe("approved");
+  });
+
+  it("lets a manager approve several requests at once", async () => {
+    const { manager, guardianClient, child } = await createEnrolledChild(server);
+    await createAbsence(guardianClient, { childId: child.id });
+    await createAbsence(guardianClient, { childId: child.id, from: "2027-04-01" });
+    await launchSignedInApp(server, manager);
+
+    await pressButton("2 absence requests to answer");
+    await pressButton("Approve several requests");
+    await pressButton("Approve 2 absences");
+
+    expect(await screen.findByText("No requests to answer")).toBeOnTheScreen();
   });
 
   it("shows a reported absence on the educator's roster before approval", async () => {

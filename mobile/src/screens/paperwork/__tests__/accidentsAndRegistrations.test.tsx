@@ -64,7 +64,7 @@ describe("accident reports", () => {
 
     await pressButton("Save and notify parents");
 
-    expect(await screen.findByText("Parents notified")).toBeOnTheScreen();
+    expect(await screen.findByText("First notice or call")).toBeOnTheScreen();
     expect(await listRecords("/accident-reports")).toMatchObject([
       {
         at: buildTestInstant("10:00"),
@@ -109,7 +109,7 @@ describe("accident reports", () => {
     await pressButton(/^Draft, not sent/);
     await screen.findByText(/^Draft restored/);
     await pressButton("Save and notify parents");
-    await screen.findByText("Parents notified");
+    await screen.findByText("First notice or call");
 
     expect(await listRecords("/accident-reports")).toMatchObject([{ at: buildTestInstant("10:00") }]);
   });
@@ -119,7 +119,7 @@ describe("accident reports", () => {
     expect(await readDraft(device)).toContain("Fell off the bench.");
 
     await pressButton("Save and notify parents");
-    await screen.findByText("Parents notified");
+    await screen.findByText("First notice or call");
 
     expect(await readDraft(device)).toBeNull();
   });
@@ -157,7 +157,7 @@ describe("accident reports", () => {
     await fillField("Time", "09:00");
     await pressButton("Save and notify parents");
 
-    await screen.findByText("Parents notified");
+    await screen.findByText("First notice or call");
     expect(await listRecords("/accident-reports")).toMatchObject([
       { at: buildTestInstant("09:00"), description: "Fell off the bench." },
     ]);
