@@ -12,6 +12,7 @@ import { useSession } from "../../auth/useSession";
 import type { OutboxKind } from "../../offline/outboxEntry";
 import { useOutbox, usePendingEntries } from "../../offline/useOutbox";
 import { useAdapters } from "../../runtime/useRuntime";
+import { useHome } from "../home";
 import { useApiClient } from "../useApi";
 import { buildQueryOptions, useEndpointMutation } from "../useEndpoint";
 
@@ -27,6 +28,16 @@ const DELETE_CALL: OutboxKind<typeof noticeEndpoints.deleteFamilyCall> = {
 /** No socket event follows the delivery of an email, so the query polls while one is being sent. */
 const SENDING_POLL_INTERVAL_MS = 5000;
 
+function isSameSubject(first: ContactSubject, second: ContactSubject): boolean {
+  return first.childId === second.childId && first.topic === second.topic && first.reportId === second.reportId;
+}
+
+/** Omits the subjects for which this device has queued an answered call. */
+export function useUncalledSubjects<Subject extends ContactSubject>(subjects: Subject[]): Subject[] {
+  const entries = usePendingEntries(CREATE_CALL, useHome().dataUpdatedAt);
+  return subjects.filter((subject) => !entries.some(({ body }) => body.isReached && isSameSubject(body, subject)));
+}
+
 /** Includes this device's queued calls. `deliveries` is empty until the server has answered. */
 export function useFamilyContact(subject: ContactSubject): FamilyContact {
   const { data, dataUpdatedAt } = useQuery({
@@ -38,10 +49,7 @@ export function useFamilyContact(subject: ContactSubject): FamilyContact {
   const { deliveries = [], calls: storedCalls = [] } = data ?? {};
   const deletedIds = usePendingEntries(DELETE_CALL, dataUpdatedAt).map(({ targetId }) => targetId);
   const queuedCalls = usePendingEntries(CREATE_CALL, dataUpdatedAt)
-    .filter(
-      ({ body }) =>
-        body.childId === subject.childId && body.topic === subject.topic && body.reportId === subject.reportId,
-    )
+    .filter(({ body }) => isSameSubject(body, subject))
     .filter(({ id }) => !storedCalls.some((call) => call.id === id))
     .map(({ id, body, author, createdAt }) => ({
       ...body,

@@ -26,7 +26,6 @@ export function useHomeTasks(home: Home): HomeTask[] {
     ...useMealTasks(home),
     ...useMedicationTasks(home),
     ...useNoticeTasks(home),
-    ...useMessageTasks(home),
     ...useAnnouncementTasks(home),
     ...useMessageTasks(home),
     ...useChildTasks(home),

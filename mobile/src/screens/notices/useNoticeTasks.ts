@@ -1,5 +1,7 @@
 import { hasDispute, isStaff, listDayNotices, type ContactSubject, type Home } from "@nidelle/contracts";
 import { useTranslation } from "react-i18next";
+import { useUncalledSubjects } from "../../api/notices/familyContact";
+import { useUnsentAccidentReports } from "../../api/paperwork";
 import { useSession, useToday } from "../../auth/useSession";
 import type { HomeTasks } from "../../components/home/homeTask";
 import { useAppNavigation } from "../../routing/useAppNavigation";
@@ -9,6 +11,14 @@ export function useNoticeTasks({ roster, notifications }: Home): HomeTasks {
   const navigation = useAppNavigation();
   const { user } = useSession();
   const today = useToday();
+  const unsentAccidents = useUnsentAccidentReports().map(({ id, body, description }) => ({
+    childId: body.childId,
+    topic: "accident" as const,
+    reportId: id,
+    firstName: String(description.values?.name),
+    hasActiveRecipient: true,
+  }));
+  const uncalledNotices = useUncalledSubjects([...notifications.unseenNotices, ...unsentAccidents]);
   if (!isStaff(user)) {
     return [];
   }
@@ -17,7 +27,7 @@ export function useNoticeTasks({ roster, notifications }: Home): HomeTasks {
     navigation.navigate("FamilyContact", { childId, topic, reportId });
   }
 
-  const callTasks: HomeTasks = notifications.unseenNotices.map((notice) => ({
+  const callTasks: HomeTasks = uncalledNotices.map((notice) => ({
     urgency: notice.topic === "accident" && notice.hasActiveRecipient ? "today" : "now",
     icon: "call",
     tone: "warning",

@@ -62,10 +62,12 @@ describe("a guardian", () => {
     await server.runPendingJobs();
     const subject = { childId: child.id, topic: "accident", reportId: (await createAccidentReport(fixture)).id };
     const device = createDevice(server);
-    LINK;
+    const link = await getEmailedLink(server, user.email);
+    device.adapters.links.getInitialUrl.mockResolvedValue(`nidelle://accept-invite${link.search}`);
+    launchApp(device);
 
     await fillField("New password", "a long enough password");
-    await pressButton("ACCEPT");
+    await pressButton("Accept the invitation");
 
     await waitFor(async () => {
       const { deliveries } = await getSuccessBody(managerClient.get("/family-contact").query(subject));
@@ -91,7 +93,7 @@ describe("offline, an educator", () => {
     const device = await launchAndDisconnect(server, educator);
     await openChild();
 
-    await pressButton("NOTE");
+    await pressButton("Note");
     await pressButton("From the family");
     await pressButton("Add an absence");
     await pressButton("Save");

@@ -8,20 +8,17 @@ import { useAppNavigation } from "../../../routing/useAppNavigation";
 export function useUnsentAccidentTask(): HomeTask | null {
   const { t } = useTranslation("paperwork");
   const navigation = useAppNavigation();
-  const entries = useUnsentAccidentReports();
-  const [entry] = entries;
-  if (!entry) {
+  const unsentCount = useUnsentAccidentReports().length;
+  if (unsentCount === 0) {
     return null;
   }
-  const needsOnlyCall = entries.length === 1 && entry.status === "pending";
-  const subject = { childId: entry.body.childId, topic: "accident", reportId: entry.id } as const;
   return {
     urgency: "safety",
     icon: "bandage",
     tone: "warning",
-    title: t("accidents.unsentCount", { count: entries.length }),
+    title: t("accidents.unsentCount", { count: unsentCount }),
     subtitle: t("accidents.unsentHint"),
-    onPress: () => (needsOnlyCall ? navigation.navigate("FamilyContact", subject) : navigation.navigate("Outbox")),
+    onPress: () => navigation.navigate("Outbox"),
   };
 }
 
