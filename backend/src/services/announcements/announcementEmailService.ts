@@ -9,16 +9,18 @@ import type { ServiceContext, SystemContext } from "../serviceContext";
 import { findAnnouncement } from "./announcementService";
 
 /** Attachments stay in the app, where a withdrawal of photo consent still applies. */
-function buildBlocks(context: ServiceContext, announcement: Announcement, notificationId: string): EmailBlock[] {
+async function buildBlocks(
+  context: ServiceContext,
+  announcement: Announcement,
+  notificationId: string,
+): Promise<EmailBlock[]> {
   const { title, body, authorName, attachments } = announcement;
   const texts = ANNOUNCEMENT_TEXTS[context.actor.language];
   return [
     { heading: title },
     { paragraph: body },
     ...(attachments.length > 0 ? [{ paragraph: texts.formatAttachmentNote(attachments.length) }] : []),
-    context.actor.status === "active"
-      ? { appLink: await createNotificationLink(context, notificationId) }
-      : { note: texts.activationNote },
+    { appLink: await createNotificationLink(context, notificationId) },
     { note: texts.formatByline(authorName) },
   ];
 }
@@ -35,7 +37,7 @@ async function sendEmailIfAllowed(
     return;
   }
 
-  const email = { title, blocks: buildBlocks(context, announcement, id) };
+  const email = { title, blocks: await buildBlocks(context, announcement, id) };
   if (isUrgent) {
     await sendRecipientEmail(context, email);
     return;
