@@ -102,7 +102,7 @@ export async function startWorker(
   return { stop: () => (workerStop ??= stopWorker()) };
 }
 
-/** Runs every queued job that is due, then resolves. */
-export function runPendingJobs(context: SystemContext): Promise<void> {
-  return runOnce({ ...buildRunnerOptions(context, jobDefinitions), pgPool: context.pool });
+/** Runs every due job of `definitions`, then resolves. */
+export function runPendingJobs(context: SystemContext, definitions = jobDefinitions): Promise<void> {
+  return runOnce({ ...buildRunnerOptions(context, definitions), pgPool: context.pool });
 }

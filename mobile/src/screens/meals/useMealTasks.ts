@@ -90,7 +90,7 @@ export function useMealTasks(home: Home): HomeTasks {
         tone: "warning",
         title: t("home.removalRequest"),
         subtitle: getFullName(profile),
-        onPress: () => navigation.navigate("SafetyCard", { childId: profile.id }),
+        onPress: () => navigation.navigate("Child", { childId: profile.id, tab: "health" }),
       },
   );
   return [
