@@ -21,6 +21,7 @@ import { OFFLINE_ERROR_CODES } from "./offline";
 import { PAPERWORK_ERROR_CODES } from "./paperwork";
 import { PRIVACY_ERROR_CODES } from "./privacy";
 import { REPORT_ERROR_CODES } from "./reports";
+import { ROOM_ERROR_CODES } from "./rooms";
 
 /** Every code that the API can return. The app has a translation for each. */
 export const ERROR_CODES = [
@@ -46,6 +47,7 @@ export const ERROR_CODES = [
   ...PAPERWORK_ERROR_CODES,
   ...PRIVACY_ERROR_CODES,
   ...REPORT_ERROR_CODES,
+  ...ROOM_ERROR_CODES,
 ];
 export type ErrorCode = (typeof ERROR_CODES)[number];
 

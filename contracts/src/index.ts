@@ -27,4 +27,5 @@ export * from "./paperwork";
 export * from "./privacy";
 export * from "./reports";
 export * from "./resources";
+export * from "./rooms";
 export * from "./socket";

@@ -36,6 +36,7 @@ export type ResourceName =
   | "presence"
   | "reminders"
   | "retention"
+  | "rooms"
   | "safetyProfiles"
   | "timelines"
   | "users";

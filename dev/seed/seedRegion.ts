@@ -22,6 +22,7 @@ import { seedPaperwork } from "./seedPaperwork";
 import { seedCertifications } from "./seedCertifications";
 import { seedReports } from "./seedReports";
 import { seedPrivacy } from "./seedPrivacy";
+import { seedRooms } from "./seedRooms";
 
 /** Creates the region's demo facilities through the services, so that the data obeys the same rules as real data. */
 export async function seedRegion(context: SystemContext): Promise<void> {
@@ -31,6 +32,7 @@ export async function seedRegion(context: SystemContext): Promise<void> {
     await seedAbsences(demo);
     await seedAttendance(demo);
     await seedNotices(demo);
+    await seedRooms(demo);
     await seedMeals(demo);
     await seedLogbook(demo);
     await seedMedia(demo);

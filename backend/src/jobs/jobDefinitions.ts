@@ -10,6 +10,7 @@ import { medicationJobs } from "./medicationJobs";
 import { certificationJobs } from "./certificationJobs";
 import { reportJobs } from "./reportJobs";
 import { privacyJobs } from "./privacyJobs";
+import { roomJobs } from "./roomJobs";
 
 export const jobDefinitions: JobDefinition[] = [
   ...accountJobs,
@@ -18,6 +19,7 @@ export const jobDefinitions: JobDefinition[] = [
   ...emailJobs,
   ...announcementJobs,
   ...medicationJobs,
+  ...roomJobs,
   ...certificationJobs,
   ...documentJobs,
   ...reportJobs,

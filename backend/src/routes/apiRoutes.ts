@@ -24,6 +24,7 @@ import { operationController } from "../controllers/operationController";
 import { paperworkController } from "../controllers/paperworkController";
 import { privacyController } from "../controllers/privacyController";
 import { reportController } from "../controllers/reportController";
+import { roomController } from "../controllers/roomController";
 import { buildBatchRoutes } from "./batchRoute";
 import { buildRoutes, createRouter } from "./mountEndpoint";
 
@@ -53,6 +54,7 @@ const routes = [
   ...buildRoutes(contracts.paperworkEndpoints, paperworkController),
   ...buildRoutes(contracts.privacyEndpoints, privacyController),
   ...buildRoutes(contracts.reportEndpoints, reportController),
+  ...buildRoutes(contracts.roomEndpoints, roomController),
 ];
 
 export const publicRouter = createRouter(routes.filter(({ endpoint }) => endpoint.roles === "public"));

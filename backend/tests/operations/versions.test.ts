@@ -15,6 +15,7 @@ const UNVERSIONED_ROUTES = [
   "PATCH /email-preferences",
   "PATCH /notification-preferences",
   "PATCH /override-requests/:id",
+  "PUT /children/:id/walking",
   "PUT /dose-signature",
   "PUT /gallery-read-marker",
   "PUT /medication-givers/:id",

@@ -3,9 +3,10 @@ import { absenceSummarySchema } from "../absences/absences";
 import { closureSchema } from "../absences/closures";
 import { isDateInPeriod } from "../absences/datePeriod";
 import { coversDate, enrollmentSchema, enrollmentTermsSchema, type EnrollmentTerms } from "../children/enrollments";
-import { dateSchema } from "../common";
+import { dateSchema, instantSchema } from "../common";
 import { groupSchema } from "../facility/groups";
 import { familyNoticeSchema, listDayNotices } from "../notices/familyNotices";
+import { GROUP_LOCATIONS } from "../rooms/locations";
 import { attendanceEventSummarySchema } from "./events";
 import { overrideRequestSchema } from "./overrideRequests";
 import { pickupPersonSchema, pickupRulesSchema, type PickupRules } from "./pickup";
@@ -20,6 +21,10 @@ const rosterChildSchema = enrollmentTermsSchema.extend({
   id: z.uuid(),
   firstName: z.string(),
   lastName: z.string(),
+  /** Null in a roster that an earlier version of the app stored. */
+  birthDate: dateSchema.nullable(),
+  /** For the ratio. Null when staff have said that the child does not walk yet. */
+  walkingStartDate: dateSchema.nullable(),
   /** The last day of the current enrollment terms. */
   endDate: dateSchema.nullable(),
   laterEnrollments: z.array(enrollmentSchema),
@@ -41,6 +46,10 @@ const rosterChildSchema = enrollmentTermsSchema.extend({
 export type RosterChild = z.infer<typeof rosterChildSchema>;
 
 const rosterGroupSchema = groupSchema.extend({
+  /** Where the children of this group's room are. */
+  location: z.enum(GROUP_LOCATIONS),
+  /** Null until the day's first change. */
+  locationChangedAt: instantSchema.nullable(),
   /** When an educator is assigned to the group; a permanent assignment has null dates. Null for the other roles. */
   assignedPeriods: z.array(z.object({ from: dateSchema.nullable(), to: dateSchema.nullable() })).nullable(),
 });
@@ -113,5 +122,6 @@ export function advanceRoster(roster: Roster, date: string): Roster {
       },
     ];
   });
-  return { ...roster, date, children };
+  const groups = roster.groups.map((group): RosterGroup => ({ ...group, location: "room", locationChangedAt: null }));
+  return { ...roster, date, groups, children };
 }

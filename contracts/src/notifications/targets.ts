@@ -38,6 +38,7 @@ export const notificationTargetSchema = z.discriminatedUnion("screen", [
   z.object({ screen: z.literal("Portrait"), params: z.object({ portraitId: id }) }),
   z.object({ screen: z.literal("Registration"), params: z.object({ registrationId: id }) }),
   z.object({ screen: z.literal("ReminderList") }),
+  z.object({ screen: z.literal("Room"), params: z.object({ groupId: id.optional() }) }),
   z.object({ screen: z.literal("SafetyCard"), params: z.object({ childId: id }) }),
 ]);
 export type NotificationTarget = z.infer<typeof notificationTargetSchema>;

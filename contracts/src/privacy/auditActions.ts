@@ -32,6 +32,7 @@ export const AUDIT_ACTIONS_BY_CATEGORY = {
     ...defineActions("attendance_conflict", ["resolved"]),
     ...defineActions("conflict", ["resolved"]),
     ...defineActions("medication_dose", ["cancelled"]),
+    ...defineActions("staff_attendance", ["corrected", "cancelled"]),
   ],
   health: [
     ...defineActions("accident_report", ["created", "updated", "reviewed", "archived"]),
@@ -48,10 +49,12 @@ export const AUDIT_ACTIONS_BY_CATEGORY = {
     ...defineActions("document", ["sent", "reminded", "signed", "declined", "revoked", "outdated"]),
   ],
   access: [
+    ...defineActions("child", ["access_granted"]),
     ...defineActions("contact", ["created", "updated", "deleted"]),
     ...defineActions("conversation", ["members_added", "member_removed"]),
     ...defineActions("guardianship", ["created", "updated", "deleted"]),
     ...defineActions("pickup_restriction", ["created", "updated", "deleted"]),
+    ...defineActions("room_settings", ["updated"]),
     ...defineActions("user", ["created", "updated", "email_changed", "deactivated", "reactivated"]),
     ...defineActions("user", ["substitution_created", "substitution_deleted"]),
   ],
@@ -85,7 +88,7 @@ export const AUDIT_ACTIONS_BY_CATEGORY = {
     ...defineActions("family_call", ["recorded", "deleted"]),
     ...defineActions("family_notice", ["created", "withdrawn", "approved", "declined"]),
     ...defineActions("grid", ["created", "updated", "archived"]),
-    ...defineActions("group", ["created", "updated", "archived"]),
+    ...defineActions("group", ["created", "updated", "relocated", "archived"]),
     ...defineActions("logbook_comment", ["created", "updated", "deleted"]),
     ...defineActions("logbook_item", ["saved", "deleted"]),
     ...defineActions("logbook_template", ["updated"]),
@@ -101,6 +104,7 @@ export const AUDIT_ACTIONS_BY_CATEGORY = {
     ...defineActions("portrait", ["created", "updated", "deleted", "published", "withdrawn"]),
     ...defineActions("registration", ["created", "updated", "accepted", "archived"]),
     ...defineActions("roster", ["imported"]),
+    ...defineActions("staff_attendance", ["recorded"]),
   ],
 } satisfies Record<AuditCategory, unknown>;
 

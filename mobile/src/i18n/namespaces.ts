@@ -24,6 +24,7 @@ import { offline } from "./offline";
 import { paperwork } from "./paperwork";
 import { privacy } from "./privacy";
 import { reports } from "./reports";
+import { rooms } from "./rooms";
 
 export const namespaces = {
   common,
@@ -50,6 +51,7 @@ export const namespaces = {
   paperwork,
   certifications,
   reports,
+  rooms,
   imports,
   privacy,
 };

@@ -25,6 +25,7 @@ import * as offlineScreens from "../screens/offline/screens";
 import * as paperworkScreens from "../screens/paperwork/screens";
 import * as privacyScreens from "../screens/privacy/screens";
 import * as reportScreens from "../screens/reports/screens";
+import * as roomScreens from "../screens/rooms/screens";
 
 /** Every signed-in screen. An area's `screens.ts` exports each of its screens under the route name. */
 export const appScreens: { [Name in ScreenName]: ComponentType<ScreenProps<Name>> } = {
@@ -53,4 +54,5 @@ export const appScreens: { [Name in ScreenName]: ComponentType<ScreenProps<Name>
   ...paperworkScreens,
   ...privacyScreens,
   ...reportScreens,
+  ...roomScreens,
 };

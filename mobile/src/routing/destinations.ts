@@ -47,6 +47,7 @@ export const DESTINATIONS = {
     tone: "attendance",
     pages: [
       { screen: "Attendance", roles: STAFF_ROLES, getLabel: ({ t }) => t("navigation:destinations.AttendanceTab") },
+      { screen: "Room", roles: STAFF_ROLES, hasTab: false, getLabel: ({ t }) => t("rooms:room.title") },
     ],
   },
   ChildrenTab: {
@@ -199,7 +200,10 @@ export const DESTINATIONS = {
     section: "management",
     icon: "stats-chart",
     tone: "primary",
-    pages: [{ screen: "Dashboard", roles: ["manager"], getLabel: ({ t }) => t("reports:dashboard.title") }],
+    pages: [
+      { screen: "Dashboard", roles: ["manager"], getLabel: ({ t }) => t("reports:dashboard.title") },
+      { screen: "RatioHistory", roles: ["manager"], getLabel: ({ t }) => t("rooms:history.title") },
+    ],
   },
   TeamTab: {
     section: "management",
@@ -213,6 +217,7 @@ export const DESTINATIONS = {
         isAvailable: isDirector,
         getLabel: ({ t }) => t("facility:groups.title"),
       },
+      { screen: "StaffHours", roles: ["manager"], getLabel: ({ t }) => t("rooms:hours.title") },
       { screen: "CertificationList", roles: ["manager"], getLabel: ({ t }) => t("certifications:title") },
       { screen: "PendingInvitationList", roles: ["manager"], getLabel: ({ t }) => t("imports:invitations.title") },
     ],
@@ -223,6 +228,7 @@ export const DESTINATIONS = {
     tone: "secondary",
     pages: [
       { screen: "Settings", roles: ROLES, getLabel: ({ t }) => t("navigation:pages.account") },
+      { screen: "StaffHours", roles: ["educator"], getLabel: ({ t }) => t("rooms:hours.ownTitle") },
       { screen: "CertificationList", roles: ["educator"], getLabel: ({ t }) => t("certifications:ownTitle") },
       { screen: "FamilyArchiveList", roles: ["guardian"], getLabel: ({ t }) => t("privacy:archive.title") },
       { screen: "FacilityForm", roles: ["manager"], getLabel: ({ t }) => t("facility:settings.title") },
@@ -232,6 +238,7 @@ export const DESTINATIONS = {
         isAvailable: (identity) => !isDirector(identity),
         getLabel: ({ t }) => t("navigation:pages.ownGroup"),
       },
+      { screen: "RoomSettings", roles: ["manager"], getLabel: ({ t }) => t("rooms:settings.title") },
       { screen: "LogbookTemplate", roles: ["manager"], getLabel: ({ t }) => t("logbook:template.title") },
       { screen: "Retention", roles: ["manager"], getLabel: ({ t }) => t("privacy:retention.title") },
       { screen: "AuditLog", roles: ["manager"], getLabel: ({ t }) => t("privacy:audit.title") },

@@ -109,6 +109,14 @@ export type AppParamList = {
   DocumentRecord: { documentId: string };
   Signature: { documentId: string; version: string };
 
+  // rooms
+  ChildLookup: { groupId: string };
+  RatioHistory: undefined;
+  Room: { groupId?: string } | undefined;
+  RoomSettings: undefined;
+  StaffDay: { userId: string; date: string };
+  StaffHours: undefined;
+
   // announcements
   Announcement: { announcementId: string };
   AnnouncementForm: { announcementId: string } | undefined;

@@ -7,7 +7,7 @@ import type { DatabaseClient } from "../../db/databaseClient";
 import { formatJsonInstant } from "../../db/jsonValues";
 import { buildGuardedStatement, type ConditionalWrite } from "../../db/guardedStatement";
 import { DomainError } from "../../domainError";
-import { selectAccessibleChildIds, type AccessScope } from "../children/accessRepository";
+import { selectAccessibleChildIds, selectLookupChildIds, type AccessScope } from "../children/accessRepository";
 import { buildRevisionIncrement } from "../children/childRepository";
 import { selectActiveEnrollment } from "../children/enrollmentRepository";
 import { selectVisibleGroups } from "../facility/groupRepository";
@@ -39,6 +39,8 @@ export interface WriteTarget extends ChildDayKey {
 export interface ChildDayState extends ChildDayKey {
   revision: number;
   erasedAt: string | null;
+  /** False when the actor can write only because the child enters their room: see selectLookupChildIds. */
+  hasAccess: boolean;
   /** Superseded events are excluded. */
   events: DayEvent[];
   /** Null when the child has no active enrollment on that date. */
@@ -91,10 +93,14 @@ export function getWriteState(
 ): Promise<WriteState> {
   const requestedGroup = sql`SELECT id FROM (${selectVisibleGroups(scope)}) AS groups WHERE id = ${groupId}`;
   const lastGroup = sql`SELECT group_id FROM enrollments WHERE child_id = children.id ORDER BY start_date DESC LIMIT 1`;
+  const accessGrants = sql`SELECT FROM (${selectAccessibleChildIds(scope)}) AS ids WHERE child_id = ${childId}`;
+  const isEnteringOwnRoom = groupId
+    ? sql`EXISTS (${selectLookupChildIds(scope, date, groupId)} AND children.id = ${childId})`
+    : sql`false`;
   return db.queryRow(sql`
     SELECT (${idempotencyKey ? selectStoredResponse(idempotencyKey) : sql`NULL`}) AS stored_response, (
       SELECT json_build_object(
-        'childId', id, 'date', ${date}::date, 'revision', revision, 'erasedAt', erased_at,
+        'childId', id, 'date', ${date}::date, 'revision', revision, 'erasedAt', erased_at, 'hasAccess', has_access,
         'events', ARRAY(
           SELECT json_build_object(${EVENT_SUMMARY_FIELDS}, 'byUserId', by_user_id, 'recordedOffline', recorded_offline,
             'knownDepartureAt', ${formatJsonInstant(sql`known_departure_at`)})
@@ -107,7 +113,8 @@ export function getWriteState(
         'hasMissingChildAlert', EXISTS (SELECT FROM missing_child_alerts WHERE child_id = children.id AND date = ${date}),
         'hasOverrideRequest', ${hasPickup ? buildPendingRequestCondition({ childId, date }) : sql`false`},
         'isInSignedPeriod', ${scope.replay ? buildSignedSheetCondition(childId, date) : sql`false`})
-      FROM children WHERE id = ${childId} AND id IN (${selectAccessibleChildIds(scope)})
+      FROM children, (SELECT count(*) > 0 AS has_access FROM (${accessGrants}) AS grants) AS access
+      WHERE id = ${childId} AND (has_access OR ${isEnteringOwnRoom})
     ) AS child_day`);
 }
 

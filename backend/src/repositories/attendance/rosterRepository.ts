@@ -6,6 +6,8 @@ import { selectAbsenceSummaries } from "../absences/absenceRepository";
 import { selectAccessibleChildIds, type AccessScope } from "../children/accessRepository";
 import { selectVisibleGroups } from "../facility/groupRepository";
 import { selectOneDayPeople, selectRosterNotices } from "../notices/familyNoticeRepository";
+import { selectLocationChanges } from "../rooms/roomRepository";
+import { RATIO_DATE_COLUMNS } from "../rooms/walkingRepository";
 
 export const ENROLLMENT_JSON = sql`json_build_object(
   'groupId', group_id, 'startDate', start_date, 'endDate', end_date, 'schedule', schedule,
@@ -51,8 +53,11 @@ export function listRosterGroups(db: DatabaseClient, scope: AccessScope): Promis
     SELECT json_build_object('from', start_date, 'to', end_date) FROM staff_assignments
     WHERE user_id = ${scope.actor.id} AND group_id = groups.id AND (end_date IS NULL OR end_date >= ${scope.today})))`;
   return db.queryRows(sql`
-    SELECT *, ${scope.actor.role === "educator" ? assignedPeriods : sql`NULL`} AS assigned_periods
-    FROM (${selectVisibleGroups(scope)}) AS groups ORDER BY name, id`);
+    SELECT groups.*, coalesce(last_change.location, 'room') AS location, last_change.at AS location_changed_at,
+      ${scope.actor.role === "educator" ? assignedPeriods : sql`NULL`} AS assigned_periods
+    FROM (${selectVisibleGroups(scope)}) AS groups
+    LEFT JOIN LATERAL (${selectLocationChanges(scope.today)} LIMIT 1) AS last_change ON true
+    ORDER BY name, id`);
 }
 
 /** Returns the children who are enrolled today, and any child who is present although no longer enrolled. */
@@ -62,7 +67,7 @@ export function listRosterChildren(
   lookaheadPeriod: DatePeriod,
 ): Promise<RosterChild[]> {
   return db.queryRows(sql`
-    SELECT children.id, children.first_name, children.last_name,
+    SELECT children.id, children.first_name, children.last_name, ${RATIO_DATE_COLUMNS},
       enrollment.group_id, enrollment.schedule, enrollment.expected_arrival_time, enrollment.end_date,
       open_visits.unconfirmed_arrival_id,
       ${selectPickupRules(scope.today)} AS pickup_rules,

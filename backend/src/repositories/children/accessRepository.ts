@@ -155,3 +155,18 @@ export async function hasActiveEducator(db: DatabaseClient, childId: string, dat
     LIMIT 1`);
   return row !== null;
 }
+
+/**
+ * Selects the children whom the actor can look up, and record as entering the room of `groupId` (by default, any of the
+ * actor's rooms) on `date`: every enrolled child, if the facility allows it. This is not child access. That follows
+ * from the recorded event, through CHILD_ACCESS_BY_ROLE.
+ */
+export function selectLookupChildIds({ actor, today }: AccessScope, date = today, groupId?: string): Sql {
+  return sql`
+    SELECT children.id FROM children
+    JOIN room_settings USING (facility_id)
+    JOIN enrollments ON enrollments.child_id = children.id AND ${buildEnrolledCondition(sql`${date}::date`)}
+    WHERE children.facility_id = ${actor.facilityId} AND is_child_lookup_enabled AND is_start_confirmed AND EXISTS (
+      SELECT FROM (${selectActiveAssignments(date)}) AS assignments
+      WHERE user_id = ${actor.id} ${groupId ? sql`AND assignments.group_id = ${groupId}` : empty})`;
+}

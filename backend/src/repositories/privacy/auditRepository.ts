@@ -49,6 +49,8 @@ const SUBJECT = sql`
     WHEN 'pickup' THEN events.details ->> 'pickupName'
     WHEN 'pickup_restriction' THEN events.details ->> 'name'
     WHEN 'plan_item' THEN coalesce(events.details ->> 'title', (SELECT name FROM groups WHERE id = events.record_id))
+    WHEN 'staff_attendance' THEN (
+      SELECT name FROM staff_events JOIN users ON users.id = user_id WHERE staff_events.id = events.record_id)
     WHEN 'user' THEN (SELECT name FROM users WHERE id = events.record_id)
   END`;
 
@@ -61,6 +63,8 @@ const REASON = sql`
       SELECT nullif(resolution_note, '') FROM conflicts WHERE id = events.record_id)
     WHEN 'conflict.resolved' THEN (SELECT resolution_note FROM conflicts WHERE id = events.record_id)
     WHEN 'medication_dose.cancelled' THEN (SELECT cancellation_reason FROM medication_doses WHERE id = events.record_id)
+    WHEN 'staff_attendance.corrected' THEN events.details ->> 'reason'
+    WHEN 'staff_attendance.cancelled' THEN events.details ->> 'reason'
   END`;
 
 export function buildAuditInsertion(actor: User, events: NewAuditEvent[], at: Date, condition: Sql = sql`true`): Sql {

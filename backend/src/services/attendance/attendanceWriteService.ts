@@ -30,6 +30,7 @@ import {
   publishResourceChange,
   type Delivery,
 } from "../operations/realtimeService";
+import { recordAccessGrant } from "../rooms/childLookupService";
 import { runInTransaction, type ServiceContext } from "../serviceContext";
 import { openConflict, withdrawConflicts } from "./attendanceConflictService";
 import { findUnconfirmedArrivalId, includesConflict, listDerivedConflicts } from "./derivedConflicts";
@@ -125,6 +126,9 @@ function listFollowUps(change: DayChange, event: AttendanceEvent): FollowUp[] {
   }
 
   const followUps: FollowUp[] = [];
+  if (!state.hasAccess) {
+    followUps.push((context) => recordAccessGrant(context, event));
+  }
   for (const { eventId, kind } of newConflicts) {
     followUps.push((context) => openConflict(context, eventId, kind));
   }

@@ -8,8 +8,10 @@ import {
 import type { UseQueryResult } from "@tanstack/react-query";
 import { useMemo } from "react";
 import { useToday } from "../../auth/useSession";
+import { usePendingEntries } from "../../offline/useOutbox";
 import { useHome } from "../home";
 import { applyPendingReports, usePendingReports, type PendingReports } from "../notices/outbox";
+import { applyPendingLocations, CHANGE_LOCATION } from "../rooms";
 import { useEndpointQuery } from "../useEndpoint";
 import {
   applyPendingAttendance,
@@ -54,11 +56,15 @@ export function useRoster(): LocalQuery<Roster> {
   const today = useToday();
   const pending = usePendingAttendance(dataUpdatedAt);
   const reports = usePendingReports(dataUpdatedAt);
+  const locationChanges = usePendingEntries(CHANGE_LOCATION, dataUpdatedAt);
   const roster = home?.roster;
-  const data = useMemo(
-    () => roster && applyPendingToRoster(advanceRoster(roster, today), pending, reports),
-    [roster, today, pending, reports],
-  );
+  const data = useMemo(() => {
+    if (!roster) {
+      return undefined;
+    }
+    const dayRoster = applyPendingLocations(advanceRoster(roster, today), locationChanges, pending.timezone);
+    return applyPendingToRoster(dayRoster, pending, reports);
+  }, [roster, today, pending, reports, locationChanges]);
   return { data, error, dataUpdatedAt, refetch };
 }
 

@@ -5,9 +5,9 @@ import {
   type AttendanceDay,
   type ChildDaySummary,
   type Facility,
-  type Group,
   type Roster,
   type RosterChild,
+  type RosterGroup,
 } from "@nidelle/contracts";
 import { useSession } from "../../auth/useSession";
 import { useStructuralSharing } from "../../utils/useStructuralSharing";
@@ -15,7 +15,7 @@ import { useStructuralSharing } from "../../utils/useStructuralSharing";
 export interface RosterEntry extends RosterChild, ChildDaySummary {
   attendance: AttendanceDay;
   /** The group whose room the child is in; null unless present. */
-  location: Group | null;
+  location: RosterGroup | null;
 }
 
 function buildRosterEntries({ date, groups, closures, children }: Roster, facility: Facility): RosterEntry[] {
@@ -43,7 +43,7 @@ export function belongsToGroup(entry: RosterEntry, groupId: string): boolean {
 }
 
 /** The groups to which an educator is assigned on the roster's date. Every group for a user with no assignment. */
-export function listRooms(roster: Roster): Group[] {
+export function listRooms(roster: Roster): RosterGroup[] {
   const assignedGroups = roster.groups.filter(({ id }) => isGroupInScope(roster, id, roster.date));
   return assignedGroups.length > 0 ? assignedGroups : roster.groups;
 }

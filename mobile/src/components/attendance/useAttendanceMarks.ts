@@ -4,10 +4,12 @@ import { useShallow } from "zustand/react/shallow";
 import { isEntryDelayed } from "../../offline/outboxStore";
 import { useOutbox, useUnsentEntries } from "../../offline/useOutbox";
 import type { TileMark } from "../children/tileMark";
+import { useLocationFormatter } from "../rooms/useLocationFormatter";
 import type { RosterEntry } from "./rosterEntries";
 
 export function useAttendanceMarks(entries: RosterEntry[]): TileMark[] {
   const { t } = useTranslation(["attendance", "offline"]);
+  const formatLocation = useLocationFormatter();
   const unsentEntries = useUnsentEntries().filter(({ kind }) => kind.resource === "attendance");
   const delayedEntries = useStore(
     useOutbox().store,
@@ -39,7 +41,7 @@ export function useAttendanceMarks(entries: RosterEntry[]): TileMark[] {
       },
       entry.unconfirmedArrivalId !== null && { icon: "help", tone: "warning", label: t("presence.badge") },
       location !== null &&
-        location.id !== entry.groupId && { icon: "location", tone: "messages", label: location.room },
+        location.id !== entry.groupId && { icon: "location", tone: "messages", label: formatLocation(location) },
       delayedEntries.some(({ orderingKey }) => orderingKey === childId) && {
         icon: "cloud-upload",
         tone: "warning",

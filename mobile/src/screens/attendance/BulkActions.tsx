@@ -15,9 +15,9 @@ import { useErrorTranslator } from "../../i18n/useErrorTranslator";
 import { useDoubleTapGuard } from "../../utils/useDoubleTapGuard";
 import { DestinationList } from "./DestinationList";
 import type { RosterEntry } from "../../components/attendance/rosterEntries";
-import { useGroupRecording, type ChildResult } from "./recording/useGroupRecording";
+import { useGroupRecording, type ChildResult } from "../../components/attendance/useGroupRecording";
 import { useTimeSelection } from "./recording/useTimeSelection";
-import type { EventDetails } from "./recording/useUndoableRecording";
+import type { EventDetails } from "../../components/attendance/useUndoableRecording";
 
 function ResultList({ results }: { results: ChildResult[] }): ReactElement {
   const { t } = useTranslation("attendance");

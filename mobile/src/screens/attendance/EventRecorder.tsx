@@ -15,7 +15,7 @@ import { useDoubleTapGuard } from "../../utils/useDoubleTapGuard";
 import { DestinationList } from "./DestinationList";
 import { PickupSheet } from "./pickup/PickupSheet";
 import { useTimeSelection } from "./recording/useTimeSelection";
-import { useUndoableRecording } from "./recording/useUndoableRecording";
+import { useUndoableRecording } from "../../components/attendance/useUndoableRecording";
 
 interface SideButtonProps extends Action {
   icon: IconName;

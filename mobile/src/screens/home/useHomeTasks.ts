@@ -16,6 +16,7 @@ import { useNotificationTasks } from "../notifications/useNotificationTasks";
 import { useOfflineTasks } from "../offline/useOfflineTasks";
 import { usePaperworkTasks } from "../paperwork/usePaperworkTasks";
 import { useReportTasks } from "../reports/useReportTasks";
+import { useRoomTasks } from "../rooms/useRoomTasks";
 
 /** Every area's tasks, most urgent first. Tasks of equal urgency are in the order of this list. */
 export function useHomeTasks(home: Home): HomeTask[] {
@@ -26,6 +27,7 @@ export function useHomeTasks(home: Home): HomeTask[] {
     ...useMealTasks(home),
     ...useMedicationTasks(home),
     ...useNoticeTasks(home),
+    ...useRoomTasks(),
     ...useAnnouncementTasks(home),
     ...useMessageTasks(home),
     ...useChildTasks(home),

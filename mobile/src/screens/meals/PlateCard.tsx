@@ -8,6 +8,7 @@ import { Badge, type BadgeAppearance } from "../../components/Badge";
 import { IconButton } from "../../components/Button";
 import { Card } from "../../components/Card";
 import { ListRow } from "../../components/ListRow";
+import { ChildLocationBadge } from "../../components/rooms/ChildLocationBadge";
 import { SuccessPulse } from "../../components/SuccessFeedback";
 import { useToast } from "../../components/Toast";
 import { useFormatters } from "../../i18n/useFormatters";
@@ -87,6 +88,7 @@ export function PlateCard({ meal, plate, runAction, onOpenDialog }: PlateActionP
           subtitle={[plate.groupName, plate.room].filter(Boolean).join(" · ")}
           onPress={() => navigation.navigate("SafetyCard", { childId })}
         >
+          {plate.isPresent && <ChildLocationBadge childId={childId} />}
           {isAbsent && <StatusBadge status="absent" isMuted />}
           {check && <StatusBadge status="checked" isMuted={isAbsent} />}
           {plate.needsRecheck && <StatusBadge status="recheck" isMuted={isAbsent} />}

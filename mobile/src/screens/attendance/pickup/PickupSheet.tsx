@@ -12,7 +12,7 @@ import { Sheet } from "../../../components/Sheet";
 import { useDoubleTapGuard } from "../../../utils/useDoubleTapGuard";
 import { OtherPickupForm, type PickupDetails } from "./OtherPickupForm";
 import { RestrictionNotice } from "./RestrictionNotice";
-import { useUndoableRecording, type EventDetails } from "../recording/useUndoableRecording";
+import { useUndoableRecording, type EventDetails } from "../../../components/attendance/useUndoableRecording";
 
 /** For a child who is not on the roster. The server applies that child's rules. */
 const EMPTY_PICKUP_RULES: PickupRules = { listedPeople: [], restrictions: [] };

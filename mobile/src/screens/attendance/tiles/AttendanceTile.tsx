@@ -11,7 +11,7 @@ import { Icon } from "../../../components/Icon";
 import { useToast } from "../../../components/Toast";
 import { useAppNavigation } from "../../../routing/useAppNavigation";
 import { useDoubleTapGuard } from "../../../utils/useDoubleTapGuard";
-import { useUndoableRecording } from "../recording/useUndoableRecording";
+import { useUndoableRecording } from "../../../components/attendance/useUndoableRecording";
 
 function StatusLine({ entry }: { entry: RosterEntry }): ReactElement {
   const { formatShortStatus } = useStatusFormatters();
@@ -28,11 +28,12 @@ function StatusLine({ entry }: { entry: RosterEntry }): ReactElement {
 
 interface AttendanceButtonProps {
   entry: RosterEntry;
+  arrivalGroupId: string;
   onStartDeparture(childId: string): void;
 }
 
 /** Records an arrival in one tap, with Undo. Only an expected child's button is prominent. */
-function AttendanceButton({ entry, onStartDeparture }: AttendanceButtonProps): ReactElement {
+function AttendanceButton({ entry, arrivalGroupId, onStartDeparture }: AttendanceButtonProps): ReactElement {
   const { t } = useTranslation("attendance");
   const { showError } = useToast();
   const recording = useUndoableRecording(entry);
@@ -42,7 +43,8 @@ function AttendanceButton({ entry, onStartDeparture }: AttendanceButtonProps): R
   const label = t(isPresent ? "eventTypes.departure" : "eventTypes.arrival");
 
   function recordArrival(): void {
-    runAction(() => recording.mutateAsync({ type: "arrival" }).catch(showError));
+    const groupId = arrivalGroupId === entry.groupId ? undefined : arrivalGroupId;
+    runAction(() => recording.mutateAsync({ type: "arrival", groupId }).catch(showError));
   }
 
   return (
@@ -71,6 +73,7 @@ interface AttendanceTileProps extends AttendanceButtonProps {
 }
 
 export const AttendanceTile = memo(function AttendanceTile({
+  arrivalGroupId,
   onToggle,
   onStartDeparture,
   ...tileProps
@@ -90,7 +93,7 @@ export const AttendanceTile = memo(function AttendanceTile({
   return (
     <ChildTile
       {...tileProps}
-      footer={<AttendanceButton entry={entry} onStartDeparture={onStartDeparture} />}
+      footer={<AttendanceButton entry={entry} arrivalGroupId={arrivalGroupId} onStartDeparture={onStartDeparture} />}
       onPress={() => navigation.navigate("Child", { childId: entry.id })}
     />
   );

@@ -6,6 +6,7 @@ import { useRoster } from "../../../api/attendance/queries";
 import { belongsToGroup, useRosterEntries, type RosterEntry } from "../../../components/attendance/rosterEntries";
 import { useMeasuredWidth } from "../../../components/layout/useMeasuredWidth";
 import { usePullToRefresh } from "../../../components/layout/usePullToRefresh";
+import { useRoomStates } from "../../../components/rooms/roomStates";
 import { PickupSheet } from "../pickup/PickupSheet";
 import { AttendanceTile } from "./AttendanceTile";
 import { buildGridRows, computeGridMetrics, getTileName, TILE_GAP_DP, type GridRow } from "./gridLayout";
@@ -48,6 +49,7 @@ export function TileGrid({
   const refreshProps = usePullToRefresh(rosterQuery.refetch);
   const allEntries = useRosterEntries(rosterQuery.data);
   const marksByChildId = useTileMarks(allEntries);
+  const rooms = useRoomStates();
   // A rotation remounts the tiles, so the sheet's state is here.
   const [departingChildId, setDepartingChildId] = useState<string | null>(null);
   const departingEntry = allEntries.find(({ id }) => id === departingChildId);
@@ -82,6 +84,7 @@ export function TileGrid({
                 marks={marksByChildId[entry.id] ?? []}
                 isChecked={selection?.checkedIds.includes(entry.id)}
                 onToggle={selection?.onToggle}
+                arrivalGroupId={rooms.find((room) => room.group.id === entry.groupId)?.arrivalGroupId ?? entry.groupId}
                 onStartDeparture={setDepartingChildId}
               />
             </View>

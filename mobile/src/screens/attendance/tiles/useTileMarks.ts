@@ -4,6 +4,7 @@ import type { TileMark } from "../../../components/children/tileMark";
 import { useMealMarks } from "../../../components/meals/useMealMarks";
 import { useMedicationMarks } from "../../../components/medications/useMedicationMarks";
 import { useNoticeMarks } from "../../../components/notices/useNoticeMarks";
+import { useRoomMarks } from "../../../components/rooms/useRoomMarks";
 import { useStructuralSharing } from "../../../utils/useStructuralSharing";
 
 /** Dangers, then the other safety marks, then the rest. */
@@ -25,6 +26,7 @@ export function useTileMarks(entries: RosterEntry[]): Record<string, TileMark[]>
     ...useAttendanceMarks(entries),
     ...useNoticeMarks(entries),
     ...useMedicationMarks(childIds),
+    ...useRoomMarks(),
   ].sort((first, second) => getPriority(first) - getPriority(second));
   return useStructuralSharing(
     Object.fromEntries(childIds.map((childId) => [childId, marks.filter((mark) => mark.childId === childId)])),

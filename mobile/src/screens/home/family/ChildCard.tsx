@@ -8,6 +8,7 @@ import type { RosterEntry } from "../../../components/attendance/rosterEntries";
 import { useStatusFormatters } from "../../../components/attendance/useStatusFormatters";
 import { Card } from "../../../components/Card";
 import { Icon } from "../../../components/Icon";
+import { useLocationFormatter } from "../../../components/rooms/useLocationFormatter";
 import { useFormatters } from "../../../i18n/useFormatters";
 import { useAppNavigation } from "../../../routing/useAppNavigation";
 import { AbsenceChildCardRows } from "../../absences/AbsenceChildCardRows";
@@ -30,6 +31,7 @@ export function ChildCard({ home, child, entry, hasLargePhoto }: ChildCardProps)
   const navigation = useAppNavigation();
   const { formatDate } = useFormatters();
   const { formatStatus } = useStatusFormatters();
+  const formatLocation = useLocationFormatter();
   const isPresent = entry?.status === "present";
 
   function getStatusText(): string {
@@ -39,8 +41,9 @@ export function ChildCard({ home, child, entry, hasLargePhoto }: ChildCardProps)
         : t(`statuses.${child.status}`);
     }
     const pickupName = entry.attendance.visits.at(-1)?.pickupName;
-    const visitedRoom = entry.location?.id !== entry.groupId && entry.location?.room;
-    return [formatStatus(entry), pickupName && t("attendance:pickup.with", { name: pickupName }), visitedRoom]
+    const group = entry.location;
+    const location = group && (group.id !== entry.groupId || group.location !== "room") && formatLocation(group);
+    return [formatStatus(entry), pickupName && t("attendance:pickup.with", { name: pickupName }), location]
       .filter(Boolean)
       .join(" · ");
   }

@@ -1,4 +1,4 @@
-import type { Group } from "@nidelle/contracts";
+import type { RosterGroup } from "@nidelle/contracts";
 import type { ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { useWindowDimensions, View } from "react-native";
@@ -6,16 +6,18 @@ import { AppText } from "../../../components/AppText";
 import { belongsToGroup, type RosterEntry } from "../../../components/attendance/rosterEntries";
 import { Button } from "../../../components/Button";
 import { useMeasuredWidth } from "../../../components/layout/useMeasuredWidth";
+import { useRoomStates } from "../../../components/rooms/roomStates";
 import { useAppNavigation } from "../../../routing/useAppNavigation";
 import { RoomCard } from "./RoomCard";
 
 const TWO_CARD_MIN_WIDTH_DP = 600;
 
-export function RoomSection({ groups, entries }: { groups: Group[]; entries: RosterEntry[] }): ReactElement {
+export function RoomSection({ groups, entries }: { groups: RosterGroup[]; entries: RosterEntry[] }): ReactElement {
   const { t } = useTranslation("home");
   const navigation = useAppNavigation();
   const { fontScale } = useWindowDimensions();
   const { width, onLayout } = useMeasuredWidth();
+  const rooms = useRoomStates();
   const widthClass = width / fontScale >= TWO_CARD_MIN_WIDTH_DP ? "w-1/2" : "w-full";
 
   return (
@@ -35,7 +37,11 @@ export function RoomSection({ groups, entries }: { groups: Group[]; entries: Ros
       <View className="-m-1 flex-row flex-wrap">
         {groups.map((group) => (
           <View key={group.id} className={`p-1 ${widthClass}`}>
-            <RoomCard group={group} entries={entries.filter((entry) => belongsToGroup(entry, group.id))} />
+            <RoomCard
+              group={group}
+              room={rooms.find((room) => room.group.id === group.id)}
+              entries={entries.filter((entry) => belongsToGroup(entry, group.id))}
+            />
           </View>
         ))}
       </View>

@@ -1,6 +1,7 @@
 import type { Home } from "@nidelle/contracts";
 import type { ReactElement } from "react";
 import { ScrollView, useWindowDimensions, View } from "react-native";
+import { useRoomOverview } from "../../../api/rooms";
 import { useSession } from "../../../auth/useSession";
 import { listRooms, useRosterEntries } from "../../../components/attendance/rosterEntries";
 import { useStatusFormatters } from "../../../components/attendance/useStatusFormatters";
@@ -8,7 +9,11 @@ import { Card } from "../../../components/Card";
 import { useSetupPlaceholder } from "../../../components/facility/useSetupPlaceholder";
 import { Screen } from "../../../components/layout/Screen";
 import { Placeholder } from "../../../components/Placeholder";
+import { findOwnRoom, useRoomStates } from "../../../components/rooms/roomStates";
+import { useLocationFormatter } from "../../../components/rooms/useLocationFormatter";
 import { TileGrid } from "../../attendance/tiles/TileGrid";
+import { ChildLookupTile } from "../../rooms/ChildLookupTile";
+import { RatioButton } from "../../rooms/RoomButtons";
 import { HomeHeader } from "../HomeHeader";
 import { SetupChecklist } from "../manager/SetupChecklist";
 import { TaskSections } from "../TaskList";
@@ -24,19 +29,26 @@ const TALL_WINDOW_MIN_HEIGHT_DP = 600;
 
 /** The Home of an educator and of a home provider. */
 export function RoomHome({ home }: { home: Home }): ReactElement {
-  const { facility } = useSession();
+  const { user, facility } = useSession();
   const { height, fontScale } = useWindowDimensions();
   const { formatCounts } = useStatusFormatters();
   const todayLabel = useTodayLabel();
   const taskColumnWidth = useTaskColumnWidth();
   const entries = useRosterEntries(home.roster);
   const tasks = useHomeTasks(home);
+  const formatLocation = useLocationFormatter();
+  const ownRoom = findOwnRoom(useRoomStates(), user.id);
+  const hasChildLookup = useRoomOverview().data?.settings.isChildLookupEnabled && user.role === "educator";
   const emptyState = useSetupPlaceholder(home.roster.groups.length);
 
   const rooms = listRooms(home.roster);
   const hasChildren = entries.length > 0;
   const onlyRoom = hasChildren && rooms.length === 1 ? rooms[0] : undefined;
   const title = onlyRoom && facility.type !== "home" ? onlyRoom.name : facility.name;
+  const subtitleParts = [
+    onlyRoom && onlyRoom.location !== "room" && formatLocation(onlyRoom),
+    hasChildren ? formatCounts(entries, onlyRoom?.id) : todayLabel,
+  ];
   const hasTaskColumn = taskColumnWidth !== null;
   const isTall = height / fontScale >= TALL_WINDOW_MIN_HEIGHT_DP;
   const hasDockedActions = !hasTaskColumn && isTall;
@@ -45,12 +57,17 @@ export function RoomHome({ home }: { home: Home }): ReactElement {
   return (
     <Screen
       title={title}
-      header={<HomeHeader title={title} subtitle={hasChildren ? formatCounts(entries, onlyRoom?.id) : todayLabel} />}
+      header={
+        <HomeHeader title={title} subtitle={subtitleParts.filter(Boolean).join(" · ")}>
+          {ownRoom && <RatioButton room={ownRoom} />}
+        </HomeHeader>
+      }
     >
       <View className={`w-full max-w-6xl flex-1 flex-row self-center ${hasTaskColumn ? "pt-2" : "pt-0"}`}>
         <TileGrid
           groups={rooms}
           entries={entries}
+          lastTile={hasChildLookup && ownRoom ? <ChildLookupTile groupId={ownRoom.group.id} /> : undefined}
           maxColumnCount={onlyRoom && isTall ? SINGLE_ROOM_MAX_COLUMN_COUNT : undefined}
           header={!hasTaskColumn && (hasChildren || tasks.length > 0) && <TaskArea tasks={tasks} />}
           footer={

@@ -1,4 +1,4 @@
-import { formatCsv } from "../dashboard/csv";
+import { formatCsv } from "../../../utils/csv";
 
 it.each([
   ["fr", '\uFEFF"Bébés";9,09;\r\n'],

@@ -9,7 +9,7 @@ import { Button } from "../../../components/Button";
 import { useToast } from "../../../components/Toast";
 import { useAdapters } from "../../../runtime/useRuntime";
 import { useAppNavigation } from "../../../routing/useAppNavigation";
-import { formatCsv, type CsvCell } from "./csv";
+import { formatCsv, type CsvCell } from "../../../utils/csv";
 
 function convertToPercentage(rate: number | null): number | null {
   return rate === null ? null : rate * 100;

@@ -1,12 +1,12 @@
 import type { CreateAttendanceEventInput } from "@nidelle/contracts";
 import { useMutation } from "@tanstack/react-query";
 import { useTranslation } from "react-i18next";
-import { useCancelAttendance, useRecordAttendance, type AttendanceSubject } from "../../../api/attendance/mutations";
-import type { ApiMutation } from "../../../api/useApi";
-import { useSuccessHaptic } from "../../../components/SuccessFeedback";
-import { useToast } from "../../../components/Toast";
-import { useFormatters } from "../../../i18n/useFormatters";
-import { useAdapters } from "../../../runtime/useRuntime";
+import { useCancelAttendance, useRecordAttendance, type AttendanceSubject } from "../../api/attendance/mutations";
+import type { ApiMutation } from "../../api/useApi";
+import { useSuccessHaptic } from "../SuccessFeedback";
+import { useToast } from "../Toast";
+import { useFormatters } from "../../i18n/useFormatters";
+import { useAdapters } from "../../runtime/useRuntime";
 
 /** `at` defaults to the current time. */
 export type EventDetails = Omit<CreateAttendanceEventInput, "childId" | "at"> & { at?: string };

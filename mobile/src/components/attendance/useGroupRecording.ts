@@ -1,9 +1,9 @@
 import { useMutation } from "@tanstack/react-query";
-import { useCancelAttendance, useRecordAttendance } from "../../../api/attendance/mutations";
-import type { ApiMutation } from "../../../api/useApi";
-import type { RosterEntry } from "../../../components/attendance/rosterEntries";
-import { useSuccessHaptic } from "../../../components/SuccessFeedback";
-import { useAdapters } from "../../../runtime/useRuntime";
+import { useCancelAttendance, useRecordAttendance } from "../../api/attendance/mutations";
+import type { ApiMutation } from "../../api/useApi";
+import type { RosterEntry } from "./rosterEntries";
+import { useSuccessHaptic } from "../SuccessFeedback";
+import { useAdapters } from "../../runtime/useRuntime";
 import type { EventDetails } from "./useUndoableRecording";
 
 /** Has either `eventId` or `error`. */
