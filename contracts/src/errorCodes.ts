@@ -22,6 +22,7 @@ import { PAPERWORK_ERROR_CODES } from "./paperwork";
 import { PRIVACY_ERROR_CODES } from "./privacy";
 import { REPORT_ERROR_CODES } from "./reports";
 import { ROOM_ERROR_CODES } from "./rooms";
+import { SHARED_DEVICE_ERROR_CODES } from "./sharedDevices";
 
 /** Every code that the API can return. The app has a translation for each. */
 export const ERROR_CODES = [
@@ -48,6 +49,7 @@ export const ERROR_CODES = [
   ...PRIVACY_ERROR_CODES,
   ...REPORT_ERROR_CODES,
   ...ROOM_ERROR_CODES,
+  ...SHARED_DEVICE_ERROR_CODES,
 ];
 export type ErrorCode = (typeof ERROR_CODES)[number];
 

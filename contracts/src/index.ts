@@ -28,4 +28,5 @@ export * from "./privacy";
 export * from "./reports";
 export * from "./resources";
 export * from "./rooms";
+export * from "./sharedDevices";
 export * from "./socket";

@@ -38,6 +38,7 @@ export type ResourceName =
   | "retention"
   | "rooms"
   | "safetyProfiles"
+  | "sharedDevices"
   | "timelines"
   | "users";
 
@@ -54,4 +55,5 @@ export const ONLINE_ONLY_RESOURCES: readonly ResourceName[] = [
   "aiStatus",
   "facility",
   "presence",
+  "sharedDevices",
 ];

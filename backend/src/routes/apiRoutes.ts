@@ -25,6 +25,7 @@ import { paperworkController } from "../controllers/paperworkController";
 import { privacyController } from "../controllers/privacyController";
 import { reportController } from "../controllers/reportController";
 import { roomController } from "../controllers/roomController";
+import { sharedDeviceController } from "../controllers/sharedDeviceController";
 import { buildBatchRoutes } from "./batchRoute";
 import { buildRoutes, createRouter } from "./mountEndpoint";
 
@@ -55,6 +56,7 @@ const routes = [
   ...buildRoutes(contracts.privacyEndpoints, privacyController),
   ...buildRoutes(contracts.reportEndpoints, reportController),
   ...buildRoutes(contracts.roomEndpoints, roomController),
+  ...buildRoutes(contracts.sharedDeviceEndpoints, sharedDeviceController),
 ];
 
 export const publicRouter = createRouter(routes.filter(({ endpoint }) => endpoint.roles === "public"));

@@ -4,7 +4,7 @@ import {
   type DocumentKind,
   type Facility,
   type Identity,
-  type User,
+  type SessionUser,
 } from "@nidelle/contracts";
 import { runWithFileRollback } from "../adapters/fileRollback";
 import { createDatabaseClient, runTransaction, type DatabaseClient } from "../db/databaseClient";
@@ -50,7 +50,7 @@ export interface Replay extends ReplayAccess {
 }
 
 export interface ServiceContext extends FacilityContext {
-  actor: User;
+  actor: SessionUser;
   /** Undefined in a live request. */
   replay?: Replay;
   /** Set in a write that has an Idempotency-Key. runIdempotentTransaction applies it. */

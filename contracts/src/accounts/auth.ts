@@ -9,7 +9,14 @@ const existingPasswordSchema = z.string().min(1).max(200);
 const newPasswordSchema = z.string().min(MIN_PASSWORD_LENGTH).max(200);
 const codeSchema = z.string().min(1).max(200);
 
-export const loginSchema = z.strictObject({ email: emailSchema, password: existingPasswordSchema });
+export const deviceTokenSchema = z.string().min(1).max(200);
+
+export const loginSchema = z.strictObject({
+  email: emailSchema,
+  password: existingPasswordSchema,
+  /** Sent by a shared device. The session is then limited to that device's room. */
+  deviceToken: deviceTokenSchema.optional(),
+});
 export type LoginInput = z.infer<typeof loginSchema>;
 
 export const requestResetSchema = z.strictObject({ email: emailSchema });
@@ -50,7 +57,11 @@ export const updateOwnUserSchema = z
   .partial();
 export type UpdateOwnUserInput = z.infer<typeof updateOwnUserSchema>;
 
-export const identitySchema = z.object({ user: userSchema, facility: facilitySchema });
+/** A user with the rights of one session. On a shared device, they are those of an educator of its group. */
+const sessionUserSchema = userSchema.extend({ sharedDeviceGroupId: z.uuid().optional() });
+export type SessionUser = z.infer<typeof sessionUserSchema>;
+
+export const identitySchema = z.object({ user: sessionUserSchema, facility: facilitySchema });
 export type Identity = z.infer<typeof identitySchema>;
 
 export const sessionSchema = identitySchema.extend({ token: z.string() });

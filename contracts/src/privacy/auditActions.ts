@@ -55,6 +55,7 @@ export const AUDIT_ACTIONS_BY_CATEGORY = {
     ...defineActions("guardianship", ["created", "updated", "deleted"]),
     ...defineActions("pickup_restriction", ["created", "updated", "deleted"]),
     ...defineActions("room_settings", ["updated"]),
+    ...defineActions("shared_device", ["registered", "revoked"]),
     ...defineActions("user", ["created", "updated", "email_changed", "deactivated", "reactivated"]),
     ...defineActions("user", ["substitution_created", "substitution_deleted"]),
   ],

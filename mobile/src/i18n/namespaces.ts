@@ -25,6 +25,7 @@ import { paperwork } from "./paperwork";
 import { privacy } from "./privacy";
 import { reports } from "./reports";
 import { rooms } from "./rooms";
+import { sharedDevices } from "./sharedDevices";
 
 export const namespaces = {
   common,
@@ -54,6 +55,7 @@ export const namespaces = {
   rooms,
   imports,
   privacy,
+  sharedDevices,
 };
 
 type Resources = { [Name in keyof typeof namespaces]: (typeof namespaces)[Name]["fr"] };

@@ -1,4 +1,4 @@
-import type { Facility, Identity, User } from "@nidelle/contracts";
+import type { Facility, Identity, SessionUser, User } from "@nidelle/contracts";
 import sql from "sql-template-tag";
 import type { DatabaseClient } from "../../db/databaseClient";
 import { FACILITY_JSON } from "../facility/facilityRepository";
@@ -14,6 +14,20 @@ interface SessionRow extends User {
   sessionId: string;
   expiresAt: string;
   facility: Facility;
+  deviceGroupId: string | null;
+}
+
+/** On a shared device, every user is an educator of the device's group, with no other group or permission. */
+export function buildSessionUser(user: User, deviceGroupId: string | null): SessionUser {
+  return deviceGroupId
+    ? {
+        ...user,
+        role: "educator",
+        groupIds: [deviceGroupId],
+        canManageMeals: false,
+        sharedDeviceGroupId: deviceGroupId,
+      }
+    : user;
 }
 
 export async function insertSession(
@@ -21,9 +35,11 @@ export async function insertSession(
   userId: string,
   tokenHash: string,
   expiresAt: Date,
+  sharedDeviceId: string | null,
 ): Promise<void> {
   await db.executeStatement(sql`
-    INSERT INTO sessions (user_id, token_hash, expires_at) VALUES (${userId}, ${tokenHash}, ${expiresAt})`);
+    INSERT INTO sessions (user_id, token_hash, expires_at, shared_device_id)
+    VALUES (${userId}, ${tokenHash}, ${expiresAt}, ${sharedDeviceId})`);
 }
 
 export async function getActiveSessionsByTokenHash(
@@ -34,14 +50,15 @@ export async function getActiveSessionsByTokenHash(
   // The subquery hides the array's length from the planner, which would otherwise plan each execution again.
   const rows = await db.queryRows<SessionRow>(sql`
     SELECT sessions.token_hash, sessions.id AS session_id, sessions.expires_at, ${USER_COLUMNS},
-      (SELECT ${FACILITY_JSON} FROM facilities WHERE facilities.id = users.facility_id) AS facility
+      (SELECT ${FACILITY_JSON} FROM facilities WHERE facilities.id = users.facility_id) AS facility,
+      (SELECT group_id FROM shared_devices WHERE shared_devices.id = sessions.shared_device_id) AS device_group_id
     FROM sessions JOIN users ON users.id = sessions.user_id
     WHERE sessions.token_hash = ANY(ARRAY(SELECT unnest(${tokenHashes}::text[])))
       AND sessions.expires_at > ${currentTime} AND users.status = 'active'`);
   return new Map(
-    rows.map(({ tokenHash, sessionId, expiresAt, facility, ...user }) => [
+    rows.map(({ tokenHash, sessionId, expiresAt, facility, deviceGroupId, ...user }) => [
       tokenHash,
-      { id: sessionId, expiresAt, user, facility },
+      { id: sessionId, expiresAt, user: buildSessionUser(user, deviceGroupId), facility },
     ]),
   );
 }

@@ -12,8 +12,8 @@ import sql, { empty, type Sql } from "sql-template-tag";
 import type { DatabaseClient } from "../../db/databaseClient";
 import { formatJsonInstant } from "../../db/jsonValues";
 import { queryPage } from "../../db/pagination";
-import type { AccessScope } from "../children/accessRepository";
-import { buildAssignedGroupIds, selectReadableAnnouncements } from "./audienceRepository";
+import { selectOwnGroupIds, type AccessScope } from "../children/accessRepository";
+import { selectReadableAnnouncements } from "./audienceRepository";
 
 type AnnouncementValues = Pick<Announcement, "title" | "body" | "groupIds" | "isUrgent" | "publishAt">;
 
@@ -61,8 +61,8 @@ export function findAnnouncement(
   scope: AccessScope,
   announcementId: string,
 ): Promise<AnnouncementRow | null> {
-  const { actor, today } = scope;
-  const assignedGroupIds = buildAssignedGroupIds(sql`${actor.id}`, today);
+  const { actor } = scope;
+  const assignedGroupIds = sql`ARRAY(${selectOwnGroupIds(scope)})`;
   const isAssignedAuthor = sql`author_id = ${actor.id} AND group_ids <> '{}' AND group_ids <@ ${assignedGroupIds}`;
   return db.queryOptionalRow(sql`
     SELECT ${buildSummaryColumns(scope)}, localized_body AS body, translations IS NOT NULL AS is_closure_notice,

@@ -24,7 +24,7 @@ export function selectGroupGuardians(today: string): Sql {
 }
 
 /** Returns an array of the groups to which `userId` is assigned today. */
-export function buildAssignedGroupIds(userId: Sql, today: string): Sql {
+function buildAssignedGroupIds(userId: Sql, today: string): Sql {
   return sql`ARRAY(
     SELECT group_id FROM (${selectActiveAssignments(today)}) AS assignments WHERE assignments.user_id = ${userId})`;
 }
@@ -61,7 +61,7 @@ export function selectReadableAnnouncements(scope: AccessScope): Sql {
       SELECT recipients.user_id IS NOT NULL
         OR (is_published AND pinned_until >= ${today} AND ${buildAudienceCondition(today)}) AS is_recipient) AS audience
     WHERE announcements.facility_id = ${actor.facilityId} AND ${hasAccess}
-      AND (users.role = 'manager' OR author_id = users.id OR is_recipient)`;
+      AND (${actor.role === "manager"} OR author_id = users.id OR is_recipient)`;
 }
 
 /** True when `media.id` is attached to an announcement that the actor can read. */

@@ -48,10 +48,18 @@ export function selectPickupRules(date: string): Sql {
     'restrictions', ${RESTRICTIONS_JSON})`;
 }
 
-export function listRosterGroups(db: DatabaseClient, scope: AccessScope): Promise<RosterGroup[]> {
-  const assignedPeriods = sql`to_json(ARRAY(
+/** Selects the periods in which the actor is assigned to the outer query's row of `groups`. */
+function selectAssignedPeriods({ actor, today }: AccessScope): Sql {
+  if (actor.sharedDeviceGroupId) {
+    return sql`SELECT json_build_object('from', NULL, 'to', NULL) WHERE groups.id = ${actor.sharedDeviceGroupId}`;
+  }
+  return sql`
     SELECT json_build_object('from', start_date, 'to', end_date) FROM staff_assignments
-    WHERE user_id = ${scope.actor.id} AND group_id = groups.id AND (end_date IS NULL OR end_date >= ${scope.today})))`;
+    WHERE user_id = ${actor.id} AND group_id = groups.id AND (end_date IS NULL OR end_date >= ${today})`;
+}
+
+export function listRosterGroups(db: DatabaseClient, scope: AccessScope): Promise<RosterGroup[]> {
+  const assignedPeriods = sql`to_json(ARRAY(${selectAssignedPeriods(scope)}))`;
   return db.queryRows(sql`
     SELECT groups.*, coalesce(last_change.location, 'room') AS location, last_change.at AS location_changed_at,
       ${scope.actor.role === "educator" ? assignedPeriods : sql`NULL`} AS assigned_periods

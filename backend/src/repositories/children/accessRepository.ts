@@ -1,4 +1,4 @@
-import { DEPARTURE_ACCESS_DAYS, ROLES, type Role, type User } from "@nidelle/contracts";
+import { DEPARTURE_ACCESS_DAYS, ROLES, type Role, type SessionUser, type User } from "@nidelle/contracts";
 import sql, { empty, join, type Sql } from "sql-template-tag";
 import type { DatabaseClient } from "../../db/databaseClient";
 
@@ -12,7 +12,7 @@ export interface ReplayAccess {
 
 /** The user and the facility date for which access is evaluated. A ServiceContext satisfies it. */
 export interface AccessScope {
-  actor: Pick<User, "id" | "facilityId" | "role">;
+  actor: Pick<SessionUser, "id" | "facilityId" | "role" | "sharedDeviceGroupId">;
   today: string;
   replay?: ReplayAccess;
 }
@@ -43,6 +43,24 @@ export function buildUnfinishedEnrollmentCondition(date: string): Sql {
   return sql`coalesce(enrollments.end_date, 'infinity') >= ${date}::date`;
 }
 
+/** Each `(user_id, group_id)` of `assignments` grants the children who are enrolled or received in the group on `date`. */
+function selectEducatorAccess(date: string, assignments: Sql): Sql {
+  return sql`
+    SELECT assignments.user_id, 'educator'::text AS role, enrollments.child_id
+    FROM (${assignments}) AS assignments
+    JOIN enrollments ON enrollments.group_id = assignments.group_id AND ${buildEnrolledCondition(sql`${date}::date`)}
+    UNION ALL
+    SELECT assignments.user_id, 'educator'::text, events.child_id
+    FROM (${assignments}) AS assignments
+    JOIN attendance_events AS events ON events.group_id = assignments.group_id AND events.date = ${date}
+    WHERE events.superseded_at IS NULL`;
+}
+
+/** Selects the grants of a session on the shared device of `groupId`. They replace the user's own. */
+export function selectSharedDeviceAccess(date: string, userId: Sql | string, groupId: Sql | string): Sql {
+  return selectEducatorAccess(date, sql`SELECT ${userId}::uuid AS user_id, ${groupId}::uuid AS group_id`);
+}
+
 /**
  * For each role, selects `(user_id, role, child_id)` for every grant of access on `date`; a pair can repeat. This is
  * the only definition of child access. It serves record checks, list filters, notifications and socket recipients.
@@ -59,18 +77,13 @@ const CHILD_ACCESS_BY_ROLE: Record<Role, (date: string) => Sql> = {
     WHERE users.role = 'guardian' AND users.status <> 'deactivated' AND (
       SELECT max(coalesce(end_date, 'infinity')) FROM enrollments WHERE enrollments.child_id = guardianships.child_id
     ) >= ${date}::date - ${DEPARTURE_ACCESS_DAYS}::integer`,
-  educator: (date) => sql`
-    SELECT users.id AS user_id, users.role, enrollments.child_id
-    FROM users
-    JOIN (${selectActiveAssignments(date)}) AS assignments ON assignments.user_id = users.id
-    JOIN enrollments ON enrollments.group_id = assignments.group_id AND ${buildEnrolledCondition(sql`${date}::date`)}
-    WHERE users.role = 'educator' AND users.status <> 'deactivated'
-    UNION ALL
-    SELECT users.id, users.role, events.child_id
-    FROM users
-    JOIN (${selectActiveAssignments(date)}) AS assignments ON assignments.user_id = users.id
-    JOIN attendance_events AS events ON events.group_id = assignments.group_id AND events.date = ${date}
-    WHERE users.role = 'educator' AND users.status <> 'deactivated' AND events.superseded_at IS NULL`,
+  educator: (date) =>
+    selectEducatorAccess(
+      date,
+      sql`
+        SELECT user_id, group_id FROM (${selectActiveAssignments(date)}) AS assignments JOIN users ON users.id = user_id
+        WHERE users.role = 'educator' AND users.status <> 'deactivated'`,
+    ),
 };
 
 /** Selects the grants of every role. */
@@ -89,9 +102,21 @@ export function getAccessHolder({ actor, replay }: AccessScope): AccessScope["ac
   return replay?.submitter ?? actor;
 }
 
+/** Selects the `group_id` of the actor's assignments. On a shared device, it is only the device's group. */
+export function selectOwnGroupIds(scope: AccessScope): Sql {
+  const { id, sharedDeviceGroupId } = getAccessHolder(scope);
+  if (sharedDeviceGroupId) {
+    return sql`SELECT ${sharedDeviceGroupId}::uuid AS group_id`;
+  }
+  const assignments = selectForAccessDates(scope, selectActiveAssignments);
+  return sql`SELECT group_id FROM (${assignments}) AS assignments WHERE user_id = ${id}`;
+}
+
 function selectOwnChildAccess(scope: AccessScope, columns: Sql): Sql {
-  const { id, role } = getAccessHolder(scope);
-  const grants = selectForAccessDates(scope, CHILD_ACCESS_BY_ROLE[role]);
+  const { id, role, sharedDeviceGroupId } = getAccessHolder(scope);
+  const grants = selectForAccessDates(scope, (date) =>
+    sharedDeviceGroupId ? selectSharedDeviceAccess(date, id, sharedDeviceGroupId) : CHILD_ACCESS_BY_ROLE[role](date),
+  );
   return sql`SELECT ${columns} FROM (${grants}) AS access WHERE user_id = ${id}`;
 }
 

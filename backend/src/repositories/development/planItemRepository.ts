@@ -6,7 +6,7 @@ import { queryPage } from "../../db/pagination";
 import {
   buildBeforeDepartureCondition,
   selectAccessibleChildIds,
-  selectActiveAssignments,
+  selectOwnGroupIds,
   type AccessScope,
 } from "../children/accessRepository";
 import { GROUP_COLUMNS } from "../facility/groupRepository";
@@ -18,8 +18,7 @@ function selectPlanGroups(scope: AccessScope): Sql {
   const { actor, today } = scope;
   const roleConditions = {
     manager: empty,
-    educator: sql`AND id IN (
-      SELECT group_id FROM (${selectActiveAssignments(today)}) AS assignments WHERE user_id = ${actor.id})`,
+    educator: sql`AND id IN (${selectOwnGroupIds(scope)})`,
     guardian: sql`AND id IN (
       SELECT group_id FROM enrollments
       WHERE child_id IN (${selectAccessibleChildIds(scope)}) AND NOT EXISTS (

@@ -2,11 +2,12 @@ import type { EmailRecipient, Page, PageQuery, User } from "@nidelle/contracts";
 import sql, { type Sql } from "sql-template-tag";
 import type { DatabaseClient } from "../../db/databaseClient";
 import { queryPage } from "../../db/pagination";
-import { buildAssignedGroupIds, selectGroupGuardians } from "../announcements/audienceRepository";
+import { selectGroupGuardians } from "../announcements/audienceRepository";
 import {
   buildEnrolledCondition,
   selectAccessibleChildIds,
   selectActiveAssignments,
+  selectOwnGroupIds,
   type AccessScope,
 } from "../children/accessRepository";
 
@@ -27,9 +28,7 @@ function selectRecipients(scope: AccessScope): Sql {
   const { actor, today } = scope;
   const isChildAccessible = sql`children.id IN (${selectAccessibleChildIds(scope)})`;
   const isGroupInScope =
-    actor.role === "manager"
-      ? sql`true`
-      : sql`audience.group_id = ANY(${buildAssignedGroupIds(sql`${actor.id}`, today)})`;
+    actor.role === "manager" ? sql`true` : sql`audience.group_id = ANY(ARRAY(${selectOwnGroupIds({ actor, today })}))`;
   return sql`
     SELECT users.id, users.name, users.role, '{}'::text[] AS child_first_names,
       ARRAY(SELECT DISTINCT group_id FROM (${selectActiveAssignments(today)}) AS assignments

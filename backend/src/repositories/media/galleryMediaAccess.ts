@@ -3,7 +3,7 @@ import sql, { type Sql } from "sql-template-tag";
 import {
   buildEnrolledCondition,
   selectAccessibleChildIds,
-  selectActiveAssignments,
+  selectOwnGroupIds,
   type AccessScope,
 } from "../children/accessRepository";
 
@@ -14,8 +14,7 @@ const IS_FACILITY_WIDE = sql`(
 function buildAudienceCondition({ actor, today }: AccessScope): Sql {
   const conditions: Record<Role, Sql> = {
     manager: sql`true`,
-    educator: sql`${IS_FACILITY_WIDE} OR media.group_id IN (
-      SELECT group_id FROM (${selectActiveAssignments(today)}) AS assignments WHERE user_id = ${actor.id})`,
+    educator: sql`${IS_FACILITY_WIDE} OR media.group_id IN (${selectOwnGroupIds({ actor, today })})`,
     // ARRAY(...) is evaluated once per statement, whereas IN (...) would be evaluated for each item.
     guardian: sql`EXISTS (
       SELECT FROM enrollments

@@ -5,8 +5,7 @@ import {
   buildEnrolledCondition,
   getAccessHolder,
   selectAccessibleChildIds,
-  selectActiveAssignments,
-  selectForAccessDates,
+  selectOwnGroupIds,
   type AccessScope,
 } from "../children/accessRepository";
 import { buildPhotoConsentCondition } from "./photoConsentRepository";
@@ -14,9 +13,7 @@ import { buildPhotoConsentCondition } from "./photoConsentRepository";
 /** Selects the groups with which a staff member can share an item: any for a manager, their own for an educator. */
 function selectShareableGroups(scope: AccessScope): Sql {
   const actor = getAccessHolder(scope);
-  const assignments = selectForAccessDates(scope, selectActiveAssignments);
-  const assignmentCondition = sql`
-    AND id IN (SELECT group_id FROM (${assignments}) AS assignments WHERE user_id = ${actor.id})`;
+  const assignmentCondition = sql`AND id IN (${selectOwnGroupIds(scope)})`;
   return sql`
     SELECT id, name FROM groups
     WHERE facility_id = ${actor.facilityId} AND archived_at IS NULL

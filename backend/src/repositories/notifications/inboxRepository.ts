@@ -10,8 +10,14 @@ import { queryPage } from "../../db/pagination";
 import { selectAccessibleChildIds, type AccessScope } from "../children/accessRepository";
 import { selectNotifications, type NotificationRow } from "./notificationRepository";
 
+/** A manager's other notifications can describe records that an educator cannot read. */
+const IS_VISIBLE_ON_SHARED_DEVICE = sql`(
+  notifications.category IN ('messages', 'reminders')
+  OR (SELECT role FROM users AS recipients WHERE recipients.id = notifications.user_id) = 'educator')`;
+
 function buildAccessCondition(scope: AccessScope): Sql {
   return sql`notifications.user_id = ${scope.actor.id}
+    ${scope.actor.sharedDeviceGroupId ? sql`AND ${IS_VISIBLE_ON_SHARED_DEVICE}` : empty}
     AND (notifications.child_id IS NULL OR notifications.child_id IN (${selectAccessibleChildIds(scope)}))`;
 }
 

@@ -51,6 +51,7 @@ const SUBJECT = sql`
     WHEN 'plan_item' THEN coalesce(events.details ->> 'title', (SELECT name FROM groups WHERE id = events.record_id))
     WHEN 'staff_attendance' THEN (
       SELECT name FROM staff_events JOIN users ON users.id = user_id WHERE staff_events.id = events.record_id)
+    WHEN 'shared_device' THEN events.details ->> 'name'
     WHEN 'user' THEN (SELECT name FROM users WHERE id = events.record_id)
   END`;
 

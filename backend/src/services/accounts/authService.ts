@@ -8,6 +8,7 @@ import * as sessionRepository from "../../repositories/accounts/sessionRepositor
 import * as userRepository from "../../repositories/facility/userRepository";
 import * as accountCodeService from "./accountCodeService";
 import { runInTransaction, type SystemContext } from "../serviceContext";
+import * as sharedDeviceService from "../sharedDevices/sharedDeviceService";
 import * as sessionService from "./sessionService";
 import * as throttleService from "./throttleService";
 
@@ -40,13 +41,18 @@ export async function assertPasswordCorrect(context: SystemContext, email: strin
   }
 }
 
-export async function logInUser(context: SystemContext, { email, password }: LoginInput): Promise<Session> {
+export async function logInUser(
+  context: SystemContext,
+  { email, password, deviceToken }: LoginInput,
+): Promise<Session> {
   const isValid = await verifyPassword(context, email, password);
   const user = isValid ? await userRepository.findLastUsedUser(context.db, email) : null;
   if (!user) {
     throw new DomainError("INVALID_CREDENTIALS", "email or password is incorrect");
   }
-  return sessionService.createSession(context, user.id);
+  return deviceToken
+    ? sharedDeviceService.createDeviceSession(context, user.authId, deviceToken)
+    : sessionService.createSession(context, user.id);
 }
 
 /** The job looks the address up, so that neither the response nor its latency depends on the account's existence. */

@@ -4,6 +4,8 @@ import * as accountRepository from "../../repositories/accounts/accountRepositor
 import * as facilityRepository from "../../repositories/facility/facilityRepository";
 import * as sessionRepository from "../../repositories/accounts/sessionRepository";
 import * as userRepository from "../../repositories/facility/userRepository";
+import * as sharedDeviceRepository from "../../repositories/sharedDevices/sharedDeviceRepository";
+import type { DeviceReference } from "../../repositories/sharedDevices/sharedDeviceRepository";
 import { computeSha256, generateSecret } from "../../utils/crypto";
 import { runInTransaction, type ServiceContext, type SystemContext } from "../serviceContext";
 
@@ -16,11 +18,25 @@ function computeExpiry(context: SystemContext): Date {
   return new Date(context.clock.getCurrentTime().getTime() + SESSION_IDLE_TIMEOUT_MS);
 }
 
-export async function createSession(context: SystemContext, userId: string): Promise<Session> {
+export async function createSession(
+  context: SystemContext,
+  userId: string,
+  sharedDevice?: DeviceReference,
+): Promise<Session> {
   const token = generateSecret();
-  await sessionRepository.insertSession(context.db, userId, computeSha256(token), computeExpiry(context));
+  await sessionRepository.insertSession(
+    context.db,
+    userId,
+    computeSha256(token),
+    computeExpiry(context),
+    sharedDevice?.id ?? null,
+  );
   const user = await userRepository.updateUser(context.db, userId, { lastLoginAt: context.clock.getCurrentTime() });
-  return { token, user, facility: await facilityRepository.getFacility(context.db, user.facilityId) };
+  return {
+    token,
+    user: sessionRepository.buildSessionUser(user, sharedDevice?.groupId ?? null),
+    facility: await facilityRepository.getFacility(context.db, user.facilityId),
+  };
 }
 
 export async function authenticateToken(context: SystemContext, token: string | undefined): Promise<ActiveSession> {
@@ -46,6 +62,9 @@ export function listProfiles(context: ServiceContext, query: PageQuery): Promise
 
 /** Replaces `session` with a session for another user of the same account. */
 export async function switchProfile(context: SystemContext, session: ActiveSession, userId: string): Promise<Session> {
+  if (session.user.sharedDeviceGroupId) {
+    throw new DomainError("FORBIDDEN", "A session on a shared device cannot be exchanged for another session");
+  }
   assertFound(await accountRepository.findProfile(context.db, session.user.authId, userId), "Profile", userId);
   return runInTransaction(context, async (transactionContext) => {
     await revokeSession(transactionContext, session.id);
@@ -58,8 +77,9 @@ export async function deleteExpiredCredentials(context: SystemContext): Promise<
   await accountRepository.deleteExpiredCodes(context.db, context.clock.getCurrentTime());
 }
 
-/** For a restored database, which has the sessions and codes that were revoked or used after its backup. */
+/** For a restored database, which has the sessions, devices and codes that were revoked or used after its backup. */
 export async function revokeAllCredentials({ db }: SystemContext): Promise<void> {
   await sessionRepository.deleteAllSessions(db);
+  await sharedDeviceRepository.deleteAllDevices(db);
   await accountRepository.deleteAllCodes(db);
 }
