@@ -1,15 +1,6 @@
-import { execSync } from "node:child_process";
+import { findChromium } from "@nidelle/dev/testing/webApp";
 import { defineConfig } from "@playwright/test";
 import { API_URLS } from "./support/addresses";
-
-function findChromium() {
-  const command = "command -v chromium || command -v chromium-browser || command -v google-chrome || true";
-  const executablePath = process.env.CHROMIUM_PATH || execSync(command, { encoding: "utf8" }).trim();
-  if (!executablePath) {
-    throw new Error("Chromium is not on PATH. Install it, or set CHROMIUM_PATH to its executable.");
-  }
-  return executablePath;
-}
 
 export default defineConfig({
   // Playwright resolves extensionless workspace imports only through `paths`.

@@ -1,7 +1,5 @@
 import { StatusBar } from "expo-status-bar";
 import { useEffect, useState, type ReactElement } from "react";
-import { GestureHandlerRootView } from "react-native-gesture-handler";
-import { KeyboardProvider } from "react-native-keyboard-controller";
 import { SafeAreaProvider } from "react-native-safe-area-context";
 import { LocaleProvider } from "./src/i18n/LocaleProvider";
 import { AppNavigation } from "./src/navigation/AppNavigation";
@@ -14,6 +12,7 @@ export interface AppProps extends RuntimeOptions {
 }
 
 export function App({ adapters, apiUrls, LoginAccessory, onReady }: AppProps): ReactElement | null {
+  const { InputProvider } = adapters;
   const [runtime, setRuntime] = useState<Runtime | null>(null);
 
   useEffect(() => {
@@ -25,18 +24,16 @@ export function App({ adapters, apiUrls, LoginAccessory, onReady }: AppProps): R
   }
   return (
     <RuntimeContext value={runtime}>
-      <GestureHandlerRootView>
-        <SafeAreaProvider>
-          <KeyboardProvider>
-            <LocaleProvider>
-              <PaletteProvider>
-                <AppNavigation onReady={onReady} />
-              </PaletteProvider>
-              <StatusBar style="auto" />
-            </LocaleProvider>
-          </KeyboardProvider>
-        </SafeAreaProvider>
-      </GestureHandlerRootView>
+      <SafeAreaProvider>
+        <InputProvider>
+          <LocaleProvider>
+            <PaletteProvider>
+              <AppNavigation onReady={onReady} />
+            </PaletteProvider>
+            <StatusBar style="auto" />
+          </LocaleProvider>
+        </InputProvider>
+      </SafeAreaProvider>
     </RuntimeContext>
   );
 }

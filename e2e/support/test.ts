@@ -34,12 +34,16 @@ export async function openApp(page, url = "/app/") {
   await page.goto(url);
 }
 
-export async function submitLogin(page, email) {
-  await openApp(page);
+export async function submitCredentials(page, email) {
   await page.getByRole("button", { name: "North America" }).click();
   await page.getByLabel("Email").fill(email);
   await page.getByLabel("Password", { exact: true }).fill(TEST_PASSWORD);
   await page.getByRole("button", { name: "Sign in" }).click();
+}
+
+export async function submitLogin(page, email) {
+  await openApp(page);
+  await submitCredentials(page, email);
   await page.getByRole("button", { name: /^Notifications(,|$)/ }).waitFor();
 }
 

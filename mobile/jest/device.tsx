@@ -2,7 +2,10 @@ import { createEnrolledChild } from "@nidelle/dev/testing/fixtures";
 import { timeoutManager } from "@tanstack/react-query";
 import { render, screen } from "@testing-library/react-native";
 import { App } from "../App";
+import { nativeKeyboardAdapters } from "../src/adapters/native/keyboardAdapters";
 import { loadAuthStore } from "../src/auth/authStore";
+// The app imports this module dynamically. Transforming it then would count towards the timeout of the first query.
+import "../src/navigation/appScreens";
 import { createDeviceAdapters } from "./adapters/deviceAdapters";
 import { createNotificationAdapters } from "./adapters/notificationAdapters";
 import { createNetworkAdapters } from "./adapters/networkAdapters";
@@ -25,6 +28,7 @@ export function createDevice(server, apiUrls = {}) {
   return {
     adapters: {
       ...createDeviceAdapters(server),
+      ...nativeKeyboardAdapters,
       ...createArchiveAdapters(),
       ...createSpreadsheetAdapters(),
       ...createPdfAdapters(),

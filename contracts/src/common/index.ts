@@ -4,6 +4,7 @@ export * from "./fields";
 export * from "./formatters";
 export * from "./pagination";
 export * from "./text";
+export { loadAsciiTable } from "./asciiTable";
 
 export const COMMON_ERROR_CODES = [
   "UNAUTHENTICATED",

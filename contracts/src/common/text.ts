@@ -1,4 +1,4 @@
-import anyAscii from "any-ascii";
+import { convertToAscii } from "./asciiTable";
 
 const NO_BREAK_SPACE = "\u00a0";
 
@@ -27,21 +27,25 @@ const MAX_COMPOUND_WORD_COUNT = 4;
 
 /**
  * The key for equality: lowercase words with single spaces, and Latin letters reduced to ASCII. Other scripts are
- * retained, because different names can have one transliteration.
+ * retained, because different names can have one transliteration. "œ" does not use the table, because the food
+ * vocabularies are indexed before loadAsciiTable.
  */
 export function normalizeText(text: string): string {
   return text
     .normalize("NFKD")
     .toLowerCase()
     .replace(/[\p{M}\p{Cf}]/gu, "")
-    .replace(EXTENDED_LATIN_LETTER, (letter) => anyAscii(letter).toLowerCase())
+    .replaceAll("œ", "oe")
+    .replace(EXTENDED_LATIN_LETTER, (letter) => convertToAscii(letter).toLowerCase())
     .replace(/[^\p{L}\p{N}]+/gu, " ")
     .trim();
 }
 
 /** normalizeText with every script reduced to ASCII, for a comparison in which a miss costs more than a false match. */
 export function transliterateText(text: string): string {
-  return normalizeText(anyAscii(normalizeText(text).normalize("NFC")).replace(/['`]/g, "")) || normalizeText(text);
+  return (
+    normalizeText(convertToAscii(normalizeText(text).normalize("NFC")).replace(/['`]/g, "")) || normalizeText(text)
+  );
 }
 
 interface Compound {

@@ -1,4 +1,5 @@
 import type { DeviceAdapters } from "./deviceAdapters";
+import type { KeyboardAdapters } from "./keyboardAdapters";
 import type { PdfAdapters } from "./pdfAdapters";
 import type { SpreadsheetAdapters } from "./spreadsheetAdapters";
 import type { MediaAdapters } from "./mediaAdapters";
@@ -8,6 +9,7 @@ import type { ArchiveAdapters } from "./archiveAdapters";
 
 /** Every platform capability that the app uses. An entry point passes the native or the browser implementations. */
 export type Adapters = DeviceAdapters &
+  KeyboardAdapters &
   NotificationAdapters &
   NetworkAdapters &
   MediaAdapters &

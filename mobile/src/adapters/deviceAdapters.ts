@@ -38,6 +38,8 @@ interface LinkAdapter {
   getInitialUrl(): Promise<string | null>;
   /** Opens an external URL, such as `tel:`. */
   openUrl(url: string): Promise<unknown>;
+  /** Defined only in a browser. */
+  reloadPage?(): void;
 }
 
 export interface DeviceAdapters {

@@ -9,8 +9,8 @@ import {
 } from "react";
 import { useTranslation } from "react-i18next";
 import { Modal, Pressable, ScrollView, View } from "react-native";
-import { KeyboardAvoidingView } from "react-native-keyboard-controller";
 import { useSafeAreaInsets } from "react-native-safe-area-context";
+import { useAdapters } from "../runtime/useRuntime";
 import { SCROLLBAR_CLASSES } from "../theme/scrollbar";
 import { useLayout } from "../theme/useLayout";
 import { AppText } from "./AppText";
@@ -52,6 +52,7 @@ export function SheetSequence({ title, children }: Pick<SheetProps, "title" | "c
 
 function SheetPanel({ title, onClose, footer, children }: SheetProps): ReactElement {
   const { t } = useTranslation();
+  const { KeyboardAvoidingView } = useAdapters();
   const insets = useSafeAreaInsets();
   const { hasTwoColumns } = useLayout();
   useImperativeHandle(useContext(ActiveSheetContext), () => ({ onClose }), [onClose]);

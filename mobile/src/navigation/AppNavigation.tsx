@@ -1,4 +1,4 @@
-import { NavigationContainer } from "@react-navigation/native";
+import { NavigationContainer, useNavigationContainerRef, type NavigationAction } from "@react-navigation/native";
 import { QueryClientProvider } from "@tanstack/react-query";
 import { useState, type ReactElement } from "react";
 import { useTranslation } from "react-i18next";
@@ -7,9 +7,11 @@ import { createQueryClient } from "../api/queryClient";
 import { PendingNotificationProvider } from "../notifications/PendingNotificationProvider";
 import { DESTINATIONS } from "../routing/destinations";
 import type { PageDefinition } from "../routing/destinationTypes";
+import type { RootStackParamList } from "../routing/screenParams";
 import { useAdapters } from "../runtime/useRuntime";
 import { useNavigationTheme } from "../theme/useNavigationTheme";
 import { buildLinking } from "./buildLinking";
+import { buildPendingAction } from "./PendingScreen";
 import { RootStack } from "./RootStack";
 
 const PAGES = Object.values(DESTINATIONS).flatMap(({ pages }): PageDefinition[] => pages);
@@ -17,6 +19,7 @@ const PAGES = Object.values(DESTINATIONS).flatMap(({ pages }): PageDefinition[] 
 export function AppNavigation({ onReady }: { onReady?: () => void }): ReactElement {
   const { t, i18n } = useTranslation("navigation");
   const { links } = useAdapters();
+  const navigationRef = useNavigationContainerRef<RootStackParamList>();
   const theme = useNavigationTheme();
   // For the screens that have no session. SessionProvider creates a separate client for each session.
   const [signedOutQueryClient] = useState(createQueryClient);
@@ -28,13 +31,22 @@ export function AppNavigation({ onReady }: { onReady?: () => void }): ReactEleme
     return page ? `${page.getLabel(i18n)} · ${t("appName")}` : t("appName");
   }
 
+  function deferAction(action: NavigationAction): void {
+    const pendingAction = buildPendingAction(action);
+    if (pendingAction) {
+      navigationRef.dispatch(pendingAction);
+    }
+  }
+
   return (
     <QueryClientProvider client={signedOutQueryClient}>
       <NavigationContainer
+        ref={navigationRef}
         theme={theme}
         linking={buildLinking(links)}
         documentTitle={{ formatter: (_options, route) => formatDocumentTitle(route?.name) }}
         onReady={onReady}
+        onUnhandledAction={deferAction}
       >
         <PendingNotificationProvider>
           <RootStack />

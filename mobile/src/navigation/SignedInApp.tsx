@@ -8,6 +8,7 @@ import { ToastProvider } from "../components/Toast";
 import { CacheErrorBoundary } from "../offline/CacheErrorBoundary";
 import { ConnectionBanner } from "../offline/ConnectionBanner";
 import { useLiveUpdates } from "../realtime/useLiveUpdates";
+import { DeferredCodeProvider } from "./DeferredCode";
 import { RoleTabs } from "./RoleTabs";
 import { OutboxProvider } from "../offline/OutboxProvider";
 import { MessagesProvider } from "../messages/MessagesProvider";
@@ -24,20 +25,22 @@ function SessionEffects(): null {
 export function SignedInApp({ session }: { session: Session }): ReactElement {
   return (
     <SessionProvider session={session}>
-      <CacheErrorBoundary>
-        <ToastProvider>
-          <OutboxProvider>
-            <MessagesProvider>
-              <SessionEffects />
-              <ScreenBannerContext value={<ConnectionBanner />}>
-                <FaceProvider>
-                  <RoleTabs key={session.user.role} />
-                </FaceProvider>
-              </ScreenBannerContext>
-            </MessagesProvider>
-          </OutboxProvider>
-        </ToastProvider>
-      </CacheErrorBoundary>
+      <DeferredCodeProvider>
+        <CacheErrorBoundary>
+          <ToastProvider>
+            <OutboxProvider>
+              <MessagesProvider>
+                <SessionEffects />
+                <ScreenBannerContext value={<ConnectionBanner />}>
+                  <FaceProvider>
+                    <RoleTabs key={session.user.role} />
+                  </FaceProvider>
+                </ScreenBannerContext>
+              </MessagesProvider>
+            </OutboxProvider>
+          </ToastProvider>
+        </CacheErrorBoundary>
+      </DeferredCodeProvider>
     </SessionProvider>
   );
 }

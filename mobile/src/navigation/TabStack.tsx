@@ -3,8 +3,10 @@ import { createNativeStackNavigator, type NativeStackHeaderProps } from "@react-
 import { memo, type ComponentType, type ReactElement, type ReactNode } from "react";
 import { View } from "react-native";
 import { useDestinations, type Destination, type Page } from "../routing/useDestinations";
-import { appScreens } from "./appScreens";
+import { HomeScreen } from "../screens/home/HomeScreen";
+import { DeferredCodePlaceholder, useAppScreens } from "./DeferredCode";
 import { PageTabs } from "./PageTabs";
+import { PENDING_ROUTE_NAME, PendingScreen } from "./PendingScreen";
 import { ScreenHeader } from "./ScreenHeader";
 import { usePageDestination } from "./usePageDestination";
 
@@ -44,7 +46,12 @@ function PageLayout({ tab, children }: { tab: Destination; children: ReactNode }
 export const TabStack = memo(function TabStack({ destination: tab }: { destination: Destination }): ReactElement {
   const destinations = useDestinations();
   const siblingPages = (tab.name === "MoreTab" ? destinations : [tab]).flatMap(({ pageTabs }) => pageTabs.slice(1));
+  const appScreens = useAppScreens();
+  const opensOnHome = useRoute().params === undefined && tab.name === "HomeTab";
 
+  if (!appScreens && !opensOnHome) {
+    return <DeferredCodePlaceholder />;
+  }
   return (
     <View role="main" className="flex-1">
       <Stack.Navigator
@@ -56,10 +63,11 @@ export const TabStack = memo(function TabStack({ destination: tab }: { destinati
           animation: siblingPages.some(({ screen }) => screen === route.name) ? "fade" : "default",
         })}
       >
-        {Object.entries(appScreens).map(([name, component]) => (
+        {Object.entries(appScreens ?? { Home: HomeScreen }).map(([name, component]) => (
           // Object.entries loses the pairing of each name with its params; AppParamList checks it at each navigate call.
           <Stack.Screen key={name} name={name} component={component as ComponentType} />
         ))}
+        <Stack.Screen name={PENDING_ROUTE_NAME} component={PendingScreen} />
       </Stack.Navigator>
     </View>
   );

@@ -27,7 +27,10 @@ import * as privacyScreens from "../screens/privacy/screens";
 import * as reportScreens from "../screens/reports/screens";
 import * as roomScreens from "../screens/rooms/screens";
 
-/** Every signed-in screen. An area's `screens.ts` exports each of its screens under the route name. */
+/**
+ * Every signed-in screen. An area's `screens.ts` exports each of its screens under the route name.
+ * Read it with useAppScreens: a static import would move every screen to the web's entry bundle.
+ */
 export const appScreens: { [Name in ScreenName]: ComponentType<ScreenProps<Name>> } = {
   ...absenceScreens,
   ...accountScreens,

@@ -2,7 +2,6 @@ import { getPathFromState, getStateFromPath, type LinkingOptions } from "@react-
 import type { DeviceAdapters } from "../adapters/deviceAdapters";
 import { buildPagePath, parsePagePath } from "../routing/pageUrls";
 import type { RootStackParamList } from "../routing/screenParams";
-import { appScreens } from "./appScreens";
 
 const EMAILED_LINK_PATHS = {
   AcceptInvite: "accept-invite",
@@ -26,7 +25,7 @@ export function buildLinking({
     ...options,
     config: { path: basePath, screens: { ...EMAILED_LINK_PATHS, ...SIGNED_OUT_PATHS } },
     getStateFromPath: (path, config) =>
-      parsePagePath(path.replace(`/${basePath}`, ""), Object.keys(appScreens)) ?? getStateFromPath(path, config),
+      parsePagePath(path.replace(`/${basePath}`, "")) ?? getStateFromPath(path, config),
     getPathFromState(state, config) {
       const pagePath = buildPagePath(state);
       return pagePath ? `/${basePath}${pagePath}` : getPathFromState(state, config);

@@ -9,7 +9,7 @@ import { useSession } from "../auth/useSession";
 import { useToast } from "../components/Toast";
 import { buildTargetAction } from "../notifications/buildTargetAction";
 import { usePendingNotification, type PendingNotification } from "../notifications/PendingNotificationProvider";
-import { appScreens } from "./appScreens";
+import { useAppScreens } from "./DeferredCode";
 import { resolveStoredRoute } from "../routing/resolveStoredRoute";
 
 const INBOX_TARGET: NotificationTarget = { screen: "Inbox" };
@@ -18,6 +18,7 @@ const INBOX_TARGET: NotificationTarget = { screen: "Inbox" };
 export function useNotificationNavigation(): void {
   const { t } = useTranslation("notifications");
   const navigationContainer = useContext(NavigationContainerRefContext);
+  const appScreens = useAppScreens();
   const { user } = useSession();
   const { pendingNotification, setPendingNotification } = usePendingNotification();
   const { showToast, showError } = useToast();
@@ -35,7 +36,7 @@ export function useNotificationNavigation(): void {
     return target ?? INBOX_TARGET;
   }
 
-  const openNotification = useEffectEvent(async (notification: PendingNotification) => {
+  const openNotification = useEffectEvent(async (notification: PendingNotification, screenNames: string[]) => {
     const isForOtherUser = notification.userId !== user.id;
     try {
       if (isForOtherUser) {
@@ -46,7 +47,7 @@ export function useNotificationNavigation(): void {
       const target = await resolveTarget(notification);
       const [screenName] = resolveStoredRoute(target.screen);
       // A newer backend can name a screen that this version of the app lacks.
-      navigationContainer?.dispatch(buildTargetAction(screenName in appScreens ? target : INBOX_TARGET));
+      navigationContainer?.dispatch(buildTargetAction(screenNames.includes(screenName) ? target : INBOX_TARGET));
     } catch (error) {
       if (hasErrorCode(error, "UNAUTHENTICATED")) {
         // The notification stays pending until the next sign-in.
@@ -62,8 +63,8 @@ export function useNotificationNavigation(): void {
   });
 
   useEffect(() => {
-    if (pendingNotification) {
-      void openNotification(pendingNotification);
+    if (pendingNotification && appScreens) {
+      void openNotification(pendingNotification, Object.keys(appScreens));
     }
-  }, [pendingNotification]);
+  }, [pendingNotification, appScreens]);
 }

@@ -15,6 +15,12 @@ function getFocusedRoute(state: InitialState | undefined): NestedRoute | undefin
   return state?.routes[state.index ?? state.routes.length - 1];
 }
 
+/** Until the tab's stack is mounted, its screen is in the params that parsePagePath built. */
+function getScreenRoute(tabRoute: NestedRoute): NestedRoute | undefined {
+  const { screen, params }: { screen?: string; params?: object } = tabRoute.params ?? {};
+  return getFocusedRoute(tabRoute.state) ?? (screen ? { name: screen, params } : undefined);
+}
+
 /** Returns `/destination` for its first page, `/destination/screen?params` otherwise, and undefined outside Main. */
 export function buildPagePath(rootState: InitialState): string | undefined {
   const rootRoute = getFocusedRoute(rootState);
@@ -22,7 +28,7 @@ export function buildPagePath(rootState: InitialState): string | undefined {
     return undefined;
   }
   const tabRoute = getFocusedRoute(rootRoute.state) ?? { name: "HomeTab" };
-  const screenRoute = getFocusedRoute(tabRoute.state);
+  const screenRoute = getScreenRoute(tabRoute);
   const definedParams = Object.entries(screenRoute?.params ?? {}).filter(([, value]) => value !== undefined);
   const query = new URLSearchParams(definedParams).toString();
 
@@ -33,15 +39,15 @@ export function buildPagePath(rootState: InitialState): string | undefined {
   return tabRoute.name === "HomeTab" ? "/" : tabPath;
 }
 
-/** The inverse of buildPagePath. Undefined for an unknown destination. An unknown screen gives the destination. */
-export function parsePagePath(path: string, screenNames: string[]): PartialState<NavigationState> | undefined {
+/** The inverse of buildPagePath. Undefined for an unknown destination. The stack ignores an unknown screen. */
+export function parsePagePath(path: string): PartialState<NavigationState> | undefined {
   const [pathname = "", query] = path.split("?");
   const [tabSegment = "home", screenSegment] = pathname.split("/").filter(Boolean);
   const tabName = TAB_NAMES.find((name) => buildSegment(name) === tabSegment);
   if (!tabName) {
     return undefined;
   }
-  const screen = screenNames.find((name) => buildSegment(name) === screenSegment);
+  const screen = screenSegment?.replace(/(?:^|-)([a-z])/g, (_match, letter: string) => letter.toUpperCase());
   // With initial=false, the stack puts its first page, which depends on the user, under the screen.
   const params = screen
     ? { screen, params: Object.fromEntries(new URLSearchParams(query)), initial: false }

@@ -30,6 +30,7 @@ export const browserDeviceAdapters: DeviceAdapters = {
     phoneAppPrefix: /Android|iPhone|iPad/.test(navigator.userAgent) ? "nidelle://" : undefined,
     getInitialUrl: async () => window.location.href,
     openUrl: async (url) => window.location.assign(url),
+    reloadPage: () => window.location.reload(),
   },
   overrideColorScheme,
   generateUuid: () => crypto.randomUUID(),

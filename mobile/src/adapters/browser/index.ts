@@ -1,5 +1,6 @@
 import type { Adapters } from "../adapters";
 import { browserDeviceAdapters } from "./deviceAdapters";
+import { browserKeyboardAdapters } from "./keyboardAdapters";
 import { browserPdfAdapters } from "./pdfAdapters";
 import { browserSpreadsheetAdapters } from "./spreadsheetAdapters";
 import { browserMediaAdapters } from "./mediaAdapters";
@@ -9,6 +10,7 @@ import { browserArchiveAdapters } from "./archiveAdapters";
 
 export const browserAdapters: Adapters = {
   ...browserDeviceAdapters,
+  ...browserKeyboardAdapters,
   ...browserNotificationAdapters,
   ...browserNetworkAdapters,
   ...browserMediaAdapters,

@@ -1,5 +1,6 @@
 import type { Adapters } from "../adapters";
 import { nativeDeviceAdapters } from "./deviceAdapters";
+import { nativeKeyboardAdapters } from "./keyboardAdapters";
 import { nativePdfAdapters } from "./pdfAdapters";
 import { nativeSpreadsheetAdapters } from "./spreadsheetAdapters";
 import { nativeMediaAdapters } from "./mediaAdapters";
@@ -9,6 +10,7 @@ import { nativeArchiveAdapters } from "./archiveAdapters";
 
 export const nativeAdapters: Adapters = {
   ...nativeDeviceAdapters,
+  ...nativeKeyboardAdapters,
   ...nativeNotificationAdapters,
   ...nativeNetworkAdapters,
   ...nativeMediaAdapters,

@@ -2,7 +2,7 @@ import { useBottomTabBarHeight } from "@react-navigation/bottom-tabs";
 import { useNavigation } from "@react-navigation/native";
 import { createContext, useContext, useLayoutEffect, useState, type ReactElement, type ReactNode } from "react";
 import { View } from "react-native";
-import { KeyboardStickyView } from "react-native-keyboard-controller";
+import { useAdapters } from "../../runtime/useRuntime";
 import { SCROLLBAR_CLASSES } from "../../theme/scrollbar";
 import { useCooldown } from "../../utils/useCooldown";
 import { Button, type Action } from "../Button";
@@ -40,6 +40,7 @@ export function Screen({
   isFooterSticky = false,
   children,
 }: ScreenProps): ReactElement {
+  const { KeyboardStickyView } = useAdapters();
   const navigation = useNavigation();
   const insets = useScreenInsets();
   const tabBarHeight = useBottomTabBarHeight();

@@ -1,6 +1,7 @@
 import type { ReactElement, ReactNode, Ref } from "react";
 import { RefreshControl, View } from "react-native";
-import { KeyboardAwareScrollView, type KeyboardAwareScrollViewRef } from "react-native-keyboard-controller";
+import type { KeyboardAwareScrollViewRef } from "react-native-keyboard-controller";
+import { useAdapters } from "../../runtime/useRuntime";
 import { usePullToRefresh } from "./usePullToRefresh";
 
 /** Leaves space for a field's error and the button below it. */
@@ -16,6 +17,7 @@ interface ScrollContentProps {
 
 /** A centred, scrolling column that keeps the focused field above the keyboard. */
 export function ScrollContent({ onRefresh, isWide = false, ref, children }: ScrollContentProps): ReactElement {
+  const { KeyboardAwareScrollView } = useAdapters();
   const refreshProps = usePullToRefresh(onRefresh);
   return (
     <KeyboardAwareScrollView

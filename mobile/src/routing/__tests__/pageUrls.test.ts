@@ -5,7 +5,7 @@ function buildState(tabName, routes) {
 }
 
 function parseTabRoute(path) {
-  return parsePagePath(path, ["WeeklyMenu"])?.routes[0].state.routes[0];
+  return parsePagePath(path)?.routes[0].state.routes[0];
 }
 
 it.each([
@@ -24,8 +24,10 @@ it("parses the destination, the screen and its params", () => {
   });
 });
 
-it("opens the destination when the screen is unknown", () => {
-  expect(parseTabRoute("/meals/unknown")).toEqual({ name: "MealsTab" });
+it("retains the path while its screen is loading", () => {
+  const path = "/meals/weekly-menu?date=2027-03-10";
+
+  expect(buildPagePath(parsePagePath(path))).toBe(path);
 });
 
 it("does not parse the path of a signed-out screen", () => {
