@@ -4,7 +4,7 @@ import { expect } from "@playwright/test";
 import { openApp, openTab, submitLogin, test } from "./support/test";
 
 const TAB_NAMES_BY_ROLE = {
-  manager: ["Home", "Attendance", "Children", "Messages", "Settings"],
+  manager: ["Home", "Attendance", "Children", "Messages", "Calendar", "Settings"],
   educator: ["Home", "Attendance", "Logbook", "Messages", "Settings"],
   guardian: ["Home", "Logbook", "Photos", "Messages", "Settings"],
 };

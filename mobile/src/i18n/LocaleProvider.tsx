@@ -3,7 +3,7 @@ import { useEffect, useState, type ReactElement, type ReactNode } from "react";
 import { I18nextProvider } from "react-i18next";
 import { useAuthState } from "../auth/useAuthState";
 import { useAdapters } from "../runtime/useRuntime";
-import { createI18n } from "./createI18n";
+import { createSignedOutI18n } from "./signedOutI18n";
 import { useLanguage } from "./useLanguage";
 
 interface LocaleProviderProps {
@@ -16,7 +16,7 @@ export function LocaleProvider({ region, children }: LocaleProviderProps): React
   const { setDocumentLanguage } = useAdapters();
   const selectedRegion = useAuthState((state) => state.region);
   const locale = getLocale(useLanguage(), region ?? selectedRegion ?? "na");
-  const [i18n] = useState(() => createI18n(locale));
+  const [i18n] = useState(() => createSignedOutI18n(locale));
 
   useEffect(() => {
     setDocumentLanguage?.(locale);

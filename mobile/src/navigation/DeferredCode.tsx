@@ -1,17 +1,19 @@
 import { loadAsciiTable, operationEndpoints } from "@nidelle/contracts";
 import { useMutation } from "@tanstack/react-query";
 import { createContext, useContext, useEffect, useState, type ReactElement, type ReactNode } from "react";
+import { useTranslation } from "react-i18next";
 import { View } from "react-native";
 import { useSafeAreaInsets } from "react-native-safe-area-context";
 import { RequestError } from "../api/requestError";
 import { useApiClient } from "../api/useApi";
 import { ErrorPlaceholder, SkeletonRows } from "../components/Placeholder";
+import { addNamespaces } from "../i18n/signedOutI18n";
 import { RetryingTask } from "../offline/retryingTask";
 import { useAdapters } from "../runtime/useRuntime";
 import type { appScreens } from "./appScreens";
 
 interface DeferredCode {
-  hasAsciiTable?: boolean;
+  canRenderHome?: boolean;
   screens?: typeof appScreens;
   error?: RequestError;
 }
@@ -45,16 +47,18 @@ export function DeferredCodePlaceholder(): ReactElement {
  * navigation, so that every one of them still opens after the network drops.
  */
 export function DeferredCodeProvider({ children }: { children: ReactNode }): ReactElement {
+  const { i18n } = useTranslation();
   const [code, setCode] = useState<DeferredCode>({});
 
   useEffect(() => {
     const loadTask = new RetryingTask(async () => {
       try {
-        if (code.hasAsciiTable) {
-          setCode({ hasAsciiTable: true, screens: (await import("./appScreens")).appScreens });
+        if (code.canRenderHome) {
+          setCode({ canRenderHome: true, screens: (await import("./appScreens")).appScreens });
         } else {
-          await loadAsciiTable();
-          setCode({ hasAsciiTable: true });
+          const [{ namespaces }] = await Promise.all([import("../i18n/namespaces"), loadAsciiTable()]);
+          addNamespaces(i18n, namespaces);
+          setCode({ canRenderHome: true });
         }
         return true;
       } catch (cause) {
@@ -65,11 +69,11 @@ export function DeferredCodeProvider({ children }: { children: ReactNode }): Rea
     });
     void loadTask.requestRun();
     return () => loadTask.cancelRetry();
-  }, [code.hasAsciiTable]);
+  }, [code.canRenderHome, i18n]);
 
   return (
     <DeferredCodeContext value={code}>
-      {code.hasAsciiTable ? children : <DeferredCodePlaceholder />}
+      {code.canRenderHome ? children : <DeferredCodePlaceholder />}
     </DeferredCodeContext>
   );
 }

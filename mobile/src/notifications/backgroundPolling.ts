@@ -2,7 +2,7 @@ import { getLocale, notificationEndpoints } from "@nidelle/contracts";
 import type { Adapters } from "../adapters/adapters";
 import { createApiClient } from "../api/apiClient";
 import { loadAuthStore } from "../auth/authStore";
-import { createI18n } from "../i18n/createI18n";
+import { createSignedOutI18n } from "../i18n/signedOutI18n";
 import type { RuntimeOptions } from "../runtime/runtime";
 
 const STORAGE_KEY = "nidelle.backgroundPolling.v1";
@@ -72,7 +72,7 @@ export async function pollNotifications({ adapters, apiUrls }: RuntimeOptions): 
     .filter(({ id, createdAt }) => createdAt >= state.startedAt && !state.receivedIds.includes(id))
     .reverse();
   const notificationIds = notifications.map(({ id }) => id);
-  const { t } = createI18n(getLocale(user.language, facility.region));
+  const { t } = createSignedOutI18n(getLocale(user.language, facility.region));
   await adapters.pushGateway.displayNotifications(notifications, t("notifications:channels", { returnObjects: true }));
   await recordReceivedIds(adapters, notificationIds);
 }

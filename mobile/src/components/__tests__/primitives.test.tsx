@@ -3,7 +3,7 @@ import { render, screen } from "@testing-library/react-native";
 import { useForm } from "react-hook-form";
 import { I18nextProvider } from "react-i18next";
 import { AccessibilityInfo, Platform } from "react-native";
-import { createI18n } from "../../i18n/createI18n";
+import { createI18n } from "../../../jest/createI18n";
 import { AppText } from "../AppText";
 import { FieldFrame } from "../form/FieldFrame";
 import { NumberField } from "../form/NumberField";

@@ -1,4 +1,4 @@
-import { createI18n } from "../createI18n";
+import { createI18n } from "../../../jest/createI18n";
 import { namespaces } from "../namespaces";
 
 /** Replaces each string with the sorted names of its interpolation variables. */

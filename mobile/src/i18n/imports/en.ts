@@ -174,7 +174,7 @@ export const en: typeof fr = {
   },
   outcome: {
     title: "Import complete",
-    invitationHint: "Invite the parents now, or later from the More menu.",
+    invitationHint: "Invite the parents now, or later from Team and families.",
     groupHint: "Remember to adjust the room and the number of spaces of each new group.",
   },
   invitations: {
@@ -200,7 +200,7 @@ export const en: typeof fr = {
     move_one: "Move {{count}} child",
     move_other: "Move {{count}} children",
     destination: "To which group?",
-    noDestination: "Add another group first, from the More menu.",
+    noDestination: "Add another group first, from Team and families.",
     capacity_one: "Capacity: {{count}} space",
     capacity_other: "Capacity: {{count}} spaces",
     effectiveDate: "First day in the new group",

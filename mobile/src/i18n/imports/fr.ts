@@ -178,7 +178,7 @@ export const fr = {
   },
   outcome: {
     title: "Importation terminée",
-    invitationHint: "Invitez les parents maintenant, ou plus tard depuis le menu Plus.",
+    invitationHint: "Invitez les parents maintenant, ou plus tard dans « Équipe et familles ».",
     groupHint: "Pensez à ajuster la salle et le nombre de places des nouveaux groupes.",
   },
   invitations: {
@@ -204,7 +204,7 @@ export const fr = {
     move_one: "Déplacer {{count}} enfant",
     move_other: "Déplacer {{count}} enfants",
     destination: "Vers quel groupe ?",
-    noDestination: "Ajoutez d’abord un autre groupe, depuis le menu Plus.",
+    noDestination: "Ajoutez d’abord un autre groupe, dans « Équipe et familles ».",
     capacity_one: "Capacité : {{count}} place",
     capacity_other: "Capacité : {{count}} places",
     effectiveDate: "Premier jour dans le nouveau groupe",

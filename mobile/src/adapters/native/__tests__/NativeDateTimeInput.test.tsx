@@ -2,7 +2,7 @@ import { DateTimePickerAndroid } from "@react-native-community/datetimepicker";
 import { fireEvent, render, screen } from "@testing-library/react-native";
 import { I18nextProvider } from "react-i18next";
 import { Platform } from "react-native";
-import { createI18n } from "../../../i18n/createI18n";
+import { createI18n } from "../../../../jest/createI18n";
 import { NativeDateTimeInput } from "../NativeDateTimeInput";
 
 jest.mock("@react-native-community/datetimepicker", () => ({

@@ -12,7 +12,7 @@ import { buildPickedFile } from "../../../../jest/adapters/mediaAdapters";
 import { createDevice, launchSignedInApp } from "../../../../jest/device";
 import { fillField, openMenuEntry, pressButton, pressElement, waitUntilAbsent } from "../../../../jest/interactions";
 import { setUpTestServer } from "../../../../jest/server";
-import { createI18n } from "../../../i18n/createI18n";
+import { createI18n } from "../../../../jest/createI18n";
 
 const server = setUpTestServer();
 
