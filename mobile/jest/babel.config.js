@@ -2,5 +2,5 @@
 module.exports = {
   presets: ["babel-preset-expo"],
   // Metro implements import(), whereas Jest's CommonJS runtime does not.
-  plugins: ["@babel/plugin-transform-dynamic-import"],
+  overrides: [{ test: /DeferredCode\.tsx$/, plugins: ["@babel/plugin-transform-dynamic-import"] }],
 };
