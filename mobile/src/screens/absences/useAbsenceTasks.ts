@@ -6,13 +6,14 @@ import { useAppNavigation } from "../../routing/useAppNavigation";
 import { usePeriodFormatter } from "../../components/absences/usePeriodFormatter";
 
 /** Families see the next closure in advance, to arrange care. Staff see only the current one. */
-export function useAbsenceTasks({ absences: { requestedCount }, roster }: Home): HomeTasks {
+export function useAbsenceTasks({ absences: { requestedCount }, roster, notifications }: Home): HomeTasks {
   const { t } = useTranslation("absences");
   const navigation = useAppNavigation();
   const formatPeriod = usePeriodFormatter();
   const { user } = useSession();
   const today = useToday();
   const closure = roster.closures.find(({ from, to }) => to >= today && (from <= today || !isStaff(user)));
+  const isClosurePinned = notifications.pinnedAnnouncements.some(({ closureId }) => closureId === closure?.id);
 
   return [
     requestedCount > 0 && {
@@ -22,13 +23,14 @@ export function useAbsenceTasks({ absences: { requestedCount }, roster }: Home):
       title: t("requestCount", { count: requestedCount }),
       onPress: () => navigation.navigate("AbsenceList"),
     },
-    closure && {
-      urgency: !isStaff(user) && closure.from <= addDays(today, 1) ? "now" : "week",
-      icon: "lock-closed",
-      tone: "primary",
-      title: t("closures.alert", { period: formatPeriod(closure) }),
-      subtitle: closure.name,
-      onPress: () => navigation.navigate("ClosureCalendar"),
-    },
+    !isClosurePinned &&
+      closure && {
+        urgency: !isStaff(user) && closure.from <= addDays(today, 1) ? "now" : "week",
+        icon: "lock-closed",
+        tone: "primary",
+        title: t("closures.alert", { period: formatPeriod(closure) }),
+        subtitle: closure.name,
+        onPress: () => navigation.navigate("ClosureCalendar"),
+      },
   ];
 }

@@ -1,3 +1,4 @@
+import { createClosure } from "@nidelle/dev/testing/absenceFixtures";
 import {
   ANNOUNCEMENT_TEXT,
   createAnnouncement,
@@ -80,6 +81,15 @@ it("counts a guardian who opens the announcement from Home", async () => {
 
   await screen.findByText(BODY);
   await waitFor(async () => expect((await getAnnouncement(managerClient, id)).readCount).toBe(1));
+});
+
+it("shows an announced closure once on a family's Home", async () => {
+  const { guardian, managerClient } = await createEnrolledChild(server);
+  await createClosure(managerClient, { name: "Snowstorm", from: "2027-03-11" });
+
+  await launchSignedInApp(server, guardian);
+
+  expect(await screen.findAllByText(/Snowstorm/)).toHaveLength(1);
 });
 
 it("reminds the guardians who have not read the announcement", async () => {
