@@ -1,11 +1,12 @@
 import { randomUUID } from "node:crypto";
 import * as conversationService from "@nidelle/backend/src/services/messages/conversationService";
+import { sendMessage } from "@nidelle/backend/src/services/messages/messageSendService";
 import * as messageService from "@nidelle/backend/src/services/messages/messageService";
 import type { CreateConversationInput, User } from "@nidelle/contracts";
 import { buildPastContext, listOpenDates, type DemoChild, type DemoFacility } from "./demoFacility";
 
 /** `dateIndex` counts back through the open dates: -1 is the latest. */
-type DemoMessage = [sender: User, dateIndex: number, time: string, body: string];
+type DemoMessage = [sender: User, dateIndex: number, time: string, body: string, isUrgent?: boolean];
 
 const FAMILY_MESSAGE_BUILDERS: ((child: DemoChild) => DemoMessage[])[] = [
   ({ guardian, educator, firstName }) => [
@@ -23,6 +24,9 @@ const FAMILY_MESSAGE_BUILDERS: ((child: DemoChild) => DemoMessage[])[] = [
   ({ guardian, educator, firstName }) => [
     [guardian, -5, "17:45", `${firstName} chante sans arrêt la chanson des crocodiles. Avez-vous les paroles ?`],
     [educator, -4, "13:20", "Avec plaisir ! Je vous les glisse dans son casier."],
+    [educator, -2, "14:10", `${firstName} fait 39,2 °C de fièvre. Pouvez-vous venir dès que possible ?`, true],
+    [guardian, -2, "14:13", "Merci ! Je pars du travail tout de suite."],
+    [educator, -2, "14:15", "Parfait. On vous attend au calme, avec un livre."],
   ],
 ];
 
@@ -34,11 +38,11 @@ async function seedConversation(
 ): Promise<void> {
   const openDates = listOpenDates(demo);
   let conversationId: string | undefined;
-  for (const [sender, dateIndex, time, body] of messages) {
+  for (const [sender, dateIndex, time, body, isUrgent] of messages) {
     const context = buildPastContext(demo, sender, openDates.at(dateIndex) ?? demo.context.today, time);
     if (context) {
       conversationId ??= (await conversationService.createConversation(context, input)).id;
-      const { sequence } = await messageService.sendMessage(context, { clientId: randomUUID(), conversationId, body });
+      const { sequence } = await sendMessage(context, { clientId: randomUUID(), conversationId, body, isUrgent });
       await messageService.markConversationRead(context, conversationId, sequence);
     }
   }

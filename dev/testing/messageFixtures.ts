@@ -2,7 +2,9 @@ import { randomUUID } from "node:crypto";
 import type {
   Conversation,
   CreateConversationInput,
+  Home,
   Message,
+  MessageHomeSection,
   Page,
   SendMessageInput,
   ServerFrame,
@@ -57,4 +59,12 @@ export async function listMessages(client: TestClient, conversationId: string): 
 
 export async function listMessageBodies(client: TestClient, conversationId: string): Promise<string[]> {
   return (await listMessages(client, conversationId)).map((message) => message.body);
+}
+
+export function markConversationRead(client: TestClient, conversationId: string, sequence: number): Promise<void> {
+  return getSuccessBody(client.post(`/conversations/${conversationId}/read`).send({ sequence }));
+}
+
+export async function getMessageHomeSection(client: TestClient): Promise<MessageHomeSection> {
+  return (await getSuccessBody<Home>(client.get("/home"))).messages;
 }

@@ -2,7 +2,8 @@ import { readdir } from "node:fs/promises";
 import { buildIngredientKeys, hasRescueIngredient, ROLES } from "@nidelle/contracts";
 import { afterAll, beforeAll, describe, expect, it } from "vitest";
 import { TEST_PASSWORD } from "../testing/constants";
-import { createAnonymousClient, createClient, getSuccessBody } from "../testing/fixtures";
+import { createAnonymousClient, createClient, createUserClient, getSuccessBody } from "../testing/fixtures";
+import { listMessages } from "../testing/messageFixtures";
 import { FIXTURE_DIRECTORY_URL, startFixtureServer } from "../testing/migrationFixtures";
 import { startTestServer } from "../testing/testServer";
 
@@ -85,6 +86,36 @@ describe.each(await readdir(FIXTURE_DIRECTORY_URL))("after the migration of %s",
     expect(template.sections).toMatchObject(
       ["meal", "nap", "diaper", "snack", "mood", "note"].map((icon) => ({ icon, groupIds: [], intervalMinutes: null })),
     );
+  });
+
+  it("makes a guardian's conversation with the team the default one", async () => {
+    const guardianClient = await createRoleClient("guardian");
+
+    const { items } = await getSuccessBody(guardianClient.get("/conversations"));
+
+    expect(items.find(({ lastMessage }) => lastMessage).guardianId).toBe(guardianClient.session.user.id);
+  });
+
+  it("gives every guardianship a default conversation that its guardian can read", async () => {
+    const guardianshipsWithoutConversation = await server.queryRows(`
+      SELECT child_id, user_id FROM guardianships
+      EXCEPT
+      SELECT child_id, user_id FROM conversations JOIN conversation_members ON conversation_id = id
+      WHERE user_id = guardian_id AND upper_inf(readable_sequences)`);
+
+    expect(guardianshipsWithoutConversation).toEqual([]);
+  });
+
+  it("retains the readers of the stored messages", async () => {
+    const [managerClient, educatorClient] = [await createRoleClient("manager"), await createRoleClient("educator")];
+    const { items } = await getSuccessBody(educatorClient.get("/conversations").query({ kind: "family" }));
+    const { id, childId } = items.find(({ unreadCount }) => unreadCount > 0);
+    const { groupId } = await getSuccessBody(managerClient.get(`/children/${childId}`));
+
+    const newEducatorClient = await createUserClient(server, managerClient, { role: "educator", groupIds: [groupId] });
+
+    expect(await listMessages(newEducatorClient, id)).toEqual([]);
+    expect((await listMessages(educatorClient, id))[0].sequence).toBe(1);
   });
 
   it("serves the PDF of a signed document", async () => {

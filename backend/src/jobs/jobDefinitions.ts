@@ -2,6 +2,7 @@ import { accountJobs } from "./accountJobs";
 import { announcementJobs } from "./announcementJobs";
 import { isMonitoredJob } from "./jobAttempt";
 import type { JobDefinition } from "./jobDefinition";
+import { messageJobs } from "./messageJobs";
 import { notificationJobs } from "./notificationJobs";
 import { mediaJobs } from "./mediaJobs";
 import { documentJobs } from "./documentJobs";
@@ -16,6 +17,7 @@ export const jobDefinitions: JobDefinition[] = [
   ...accountJobs,
   ...notificationJobs,
   ...mediaJobs,
+  ...messageJobs,
   ...emailJobs,
   ...announcementJobs,
   ...medicationJobs,

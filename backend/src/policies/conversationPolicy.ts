@@ -1,20 +1,17 @@
-import { isStaff, ROLES, STAFF_ROLES, type Facility, type Role } from "@nidelle/contracts";
+import { isStaff, ROLES, STAFF_ROLES, type ConversationMember, type Role } from "@nidelle/contracts";
 import { assertFound, DomainError } from "../domainError";
 import * as conversationMemberRepository from "../repositories/messages/conversationMemberRepository";
-import type { EligibleUser, Membership } from "../repositories/messages/conversationMemberRepository";
+import type { Membership } from "../repositories/messages/conversationMemberRepository";
 import * as conversationRepository from "../repositories/messages/conversationRepository";
+import type { ConversationState, MemberState } from "../repositories/messages/conversationRepository";
 import { lockChildForWrite, type PolicyContext } from "./childPolicy";
 
-export interface LockedConversation extends conversationRepository.ConversationRow {
-  eligibleUsers: EligibleUser[];
+export function findMember({ members }: ConversationState, userId: string): MemberState | null {
+  return members.find((member) => member.id === userId) ?? null;
 }
 
-export function listMembers({ eligibleUsers }: LockedConversation): EligibleUser[] {
-  return eligibleUsers.filter((user) => user.membershipStatus === "member");
-}
-
-export function findMember(conversation: LockedConversation, userId: string): EligibleUser | null {
-  return listMembers(conversation).find((member) => member.id === userId) ?? null;
+export function hasActiveStaff({ members }: ConversationState): boolean {
+  return members.some((member) => isStaff(member) && member.isActive);
 }
 
 /** Throws NOT_FOUND unless the actor is a member. */
@@ -24,17 +21,38 @@ export async function getMembership(context: PolicyContext, conversationId: stri
   return membership;
 }
 
-/** Locks the child, if any, then the conversation. Throws NOT_FOUND unless the actor is a member. */
-export async function lockOwnConversation(context: PolicyContext, conversationId: string): Promise<LockedConversation> {
-  const { childId } = await getMembership(context, conversationId);
+/** Does not check that the actor is a member. */
+export async function getConversationState(context: PolicyContext, conversationId: string): Promise<ConversationState> {
+  const conversation = await conversationRepository.findConversationState(context.db, context, conversationId);
+  assertFound(conversation, "Conversation", conversationId);
+  return conversation;
+}
+
+/** Locks the child, if any, then the conversation. Every member then has a row. Does not check the actor's membership. */
+export async function lockConversation(
+  context: PolicyContext,
+  { id, childId }: Pick<ConversationState, "id" | "childId">,
+): Promise<ConversationState> {
   if (childId) {
     await lockChildForWrite(context, childId, { allowDeparted: true });
   }
-  const row = await conversationRepository.lockConversation(context.db, context.actor.facilityId, conversationId);
-  assertFound(row, "Conversation", conversationId);
-  const eligibleUsers = await conversationMemberRepository.listEligibleUsers(context.db, context, row);
-  const conversation = { ...row, eligibleUsers };
-  assertFound(findMember(conversation, context.actor.id), "Conversation", conversationId);
+  await conversationRepository.lockConversation(context.db, context.actor.facilityId, id);
+  const conversation = await getConversationState(context, id);
+  const unstoredIds = conversation.members.filter((member) => !member.isStored).map((member) => member.id);
+  if (unstoredIds.length > 0) {
+    await conversationMemberRepository.insertTeamRows(context.db, conversation, unstoredIds);
+  }
+  return conversation;
+}
+
+/** Like lockConversation, but throws NOT_FOUND unless the actor is a member. */
+export async function lockOwnConversation(context: PolicyContext, conversationId: string): Promise<ConversationState> {
+  const { childId } = await getMembership(context, conversationId);
+  const conversation = await lockConversation(context, { id: conversationId, childId });
+  if (!findMember(conversation, context.actor.id)) {
+    // `members` lists today's members, whereas a replay also accepts the access of an earlier date.
+    await getMembership(context, conversationId);
+  }
   return conversation;
 }
 
@@ -45,35 +63,13 @@ export function getRecipientRoles({ actor }: PolicyContext): readonly Role[] {
 
 export function assertRecipientsAllowed(
   context: PolicyContext,
-  { eligibleUsers, kind, childId }: LockedConversation,
+  eligibleUsers: ConversationMember[],
   userIds: string[],
 ): void {
   const roles = getRecipientRoles(context);
   const allowedIds = eligibleUsers.filter((user) => roles.includes(user.role)).map((user) => user.id);
   const rejectedId = userIds.find((userId) => userId !== context.actor.id && !allowedIds.includes(userId));
   if (rejectedId) {
-    throw new DomainError(
-      "RECIPIENT_NOT_ALLOWED",
-      `The caller cannot add user id=${rejectedId} to a conversation with kind=${kind} childId=${childId}`,
-    );
+    throw new DomainError("RECIPIENT_NOT_ALLOWED", `The caller cannot add user id=${rejectedId} to this conversation`);
   }
-}
-
-/** Returns the child's educators who join automatically. A home facility's manager is also an educator. */
-export function listJoiningEducators(facility: Facility, conversation: LockedConversation): EligibleUser[] {
-  if (!conversation.includesEducators) {
-    return [];
-  }
-  const roles: readonly Role[] = facility.type === "home" ? STAFF_ROLES : ["educator"];
-  return conversation.eligibleUsers.filter((user) => user.membershipStatus === "none" && roles.includes(user.role));
-}
-
-/** Returns the staff who join when a guardian writes. The managers join when no other staff member could read it. */
-export function listJoiningStaff(facility: Facility, conversation: LockedConversation): EligibleUser[] {
-  const educators = listJoiningEducators(facility, conversation);
-  const hasActiveStaff = [...listMembers(conversation), ...educators].some((user) => isStaff(user) && user.isActive);
-  if (hasActiveStaff) {
-    return educators;
-  }
-  return conversation.eligibleUsers.filter((user) => user.role === "manager" || educators.includes(user));
 }

@@ -31,6 +31,9 @@ export async function assertUploadAllowed(context: PolicyContext, input: UploadM
   if (context.actor.role === "guardian" && STAFF_ONLY_PURPOSES.includes(input.purpose)) {
     throw new DomainError("FORBIDDEN", `role=guardian cannot upload with purpose=${input.purpose}`);
   }
+  if (context.actor.role === "guardian" && input.hasOtherChild) {
+    throw new DomainError("FORBIDDEN", "hasOtherChild=true requires role=manager|educator");
+  }
   await assertChildrenTaggable(context, input.childIds);
   if (input.groupId) {
     await assertGroupShareable(context, input.groupId);

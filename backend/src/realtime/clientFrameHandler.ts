@@ -3,8 +3,8 @@ import { RateLimiterMemory } from "rate-limiter-flexible";
 import { z } from "zod";
 import { DomainError } from "../domainError";
 import { buildErrorBody } from "../middleware/errorResponses";
-import * as messageService from "../services/messages/messageService";
-import { buildServiceContext, runInTransaction, type SystemContext } from "../services/serviceContext";
+import * as messageSendService from "../services/messages/messageSendService";
+import { buildServiceContext, type SystemContext } from "../services/serviceContext";
 import * as sessionService from "../services/accounts/sessionService";
 import type { Connection } from "./connectionRegistry";
 import { sendFrame } from "./frames";
@@ -38,9 +38,7 @@ export class ClientFrameHandler {
       await this.consumeRateLimit(connection);
       const { payload } = clientFrameSchema.parse(frame);
       const session = await sessionService.authenticateToken(this.context, connection.token);
-      const message = await runInTransaction(buildServiceContext(this.context, session), (context) =>
-        messageService.sendMessage(context, payload),
-      );
+      const message = await messageSendService.sendMessage(buildServiceContext(this.context, session), payload);
       sendFrame([connection], { type: "message.ack", payload: { clientId: payload.clientId, message } });
     } catch (error) {
       this.sendError(connection, frame, error);

@@ -1,10 +1,9 @@
-import * as realtimeRepository from "../repositories/operations/realtimeRepository";
 import type { RealtimeEvent } from "../services/operations/realtimeService";
 import type { SystemContext } from "../services/serviceContext";
 import { isSameUuid } from "../utils/uuids";
 import type { ConnectionRegistry } from "./connectionRegistry";
 import { sendFrame } from "./frames";
-import { loadRecordFrame } from "./recordFrames";
+import { loadFrameDelivery } from "./frameDeliveries";
 
 /** Delivers events to this instance's sockets: in commit order within a facility, concurrently across facilities. */
 export class EventDispatcher {
@@ -42,16 +41,11 @@ export class EventDispatcher {
       return;
     }
 
-    const { db, clock } = this.context;
-    const sessionIds = new Set(await realtimeRepository.listRecipientSessionIds(db, event, clock.getCurrentTime()));
-    const recipients = connections.filter(({ session }) => sessionIds.has(session.id));
-    if (recipients.length === 0) {
-      return;
-    }
-
-    const frame = "recordId" in event.content ? await loadRecordFrame(this.context, event.content) : event.content;
-    if (frame) {
-      sendFrame(recipients, frame);
+    const delivery = await loadFrameDelivery(this.context, event);
+    if (delivery) {
+      const sessionIds = new Set(delivery.sessionIds);
+      const recipients = connections.filter(({ session }) => sessionIds.has(session.id));
+      sendFrame(recipients, delivery.frame);
     }
   }
 }

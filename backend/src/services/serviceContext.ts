@@ -91,3 +91,11 @@ export function runInTransaction<Context extends SystemContext, Result>(
     ),
   );
 }
+
+/** Like runInTransaction, but uses the transaction of `context` when it has one. */
+export function joinOrStartTransaction<Result>(
+  context: ServiceContext,
+  operation: (transactionContext: ServiceContext) => Promise<Result>,
+): Promise<Result> {
+  return context.db.isTransaction ? operation(context) : runInTransaction(context, operation);
+}

@@ -29,6 +29,11 @@ export const accessCases = [
     buildRequest: ({ child, guardian }) => ({ body: { kind: "family", childId: child.id, memberIds: [guardian.id] } }),
   },
   {
+    route: "GET /default-conversations",
+    expected: CHILD_LIST,
+    buildRequest: ({ child }) => ({ protectedValue: child.id }),
+  },
+  {
     route: "GET /conversation-recipients",
     expected: CHILD_RECORD,
     buildRequest: ({ child }) => ({ query: { kind: "family", childId: child.id } }),

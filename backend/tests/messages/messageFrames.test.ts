@@ -8,8 +8,10 @@ import {
   listMessages,
   sendMessage,
 } from "@nidelle/dev/testing/messageFixtures";
-import { describe, expect, it } from "vitest";
+import pg from "pg";
+import { describe, expect, it, onTestFinished, vi } from "vitest";
 import { expectError } from "../support/assertions";
+import { raceRequests } from "../support/races";
 import { setUpTestServer } from "../support/server";
 import { openSocket } from "../support/socket";
 
@@ -86,6 +88,52 @@ describe("message.send", () => {
     const messages = await Promise.all(senders.map((client) => sendMessage(server, client, { conversationId })));
 
     expect(messages.map((message) => message.sequence).sort()).toEqual([1, 2, 3, 4, 5]);
+  });
+
+  it("stores concurrent repeats of a clientId once", async () => {
+    const { guardianClient, conversationId } = await createFamilyConversation(server);
+    const input = { conversationId, clientId: randomUUID() };
+
+    const [message, repeat] = await raceRequests(
+      server,
+      "messages",
+      sendMessage(server, guardianClient, input),
+      sendMessage(server, guardianClient, input),
+    );
+
+    expect([repeat, await listMessages(guardianClient, conversationId)]).toEqual([message, [message]]);
+  });
+
+  it("refuses a message whose sender is removed between the read and the write", async () => {
+    const { guardianClient, educatorClient, guardian, conversationId } = await createFamilyConversation(server);
+    const removal = educatorClient.delete(`/conversations/${conversationId}/members/${guardian.id}`);
+    const request = guardianClient.post("/messages").send({ clientId: randomUUID(), conversationId, body: "Hello" });
+
+    const [, response] = await raceRequests(server, "audit_events", removal, request);
+
+    expectError(response, 404, "NOT_FOUND");
+  });
+
+  it.each([
+    ["the session, the read, the write and the delivery", { hasUnreadMessage: true, lastType: "message.new" }, 4],
+    ["one more to deliver a notification", { hasUnreadMessage: false, lastType: "notification.new" }, 5],
+  ])("uses a fixed number of statements: %s", async (_description, { hasUnreadMessage, lastType }, expectedCount) => {
+    const { guardianClient, educatorClient, guardian, conversationId } = await createFamilyConversation(server);
+    const recipient = await openSocket(server, educatorClient);
+    const sender = await openSocket(server, guardianClient);
+    await recipient.waitForPayload("presence", ({ userId }) => userId === guardian.id);
+    if (hasUnreadMessage) {
+      sendMessageFrame(sender, { conversationId, body: "Earlier" });
+      await sender.waitForPayload("message.ack");
+    }
+    await recipient.flushEvents();
+    const querySpy = vi.spyOn(pg.Client.prototype, "query");
+    onTestFinished(() => querySpy.mockRestore());
+
+    sendMessageFrame(sender, { conversationId });
+    await recipient.waitForPayload(lastType, ({ body }) => body !== "Earlier");
+
+    expect(querySpy).toHaveBeenCalledTimes(expectedCount);
   });
 });
 

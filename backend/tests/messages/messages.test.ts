@@ -1,7 +1,13 @@
 import { createSecondGuardian } from "@nidelle/dev/testing/documentFixtures";
 import { createChild, getSuccessBody } from "@nidelle/dev/testing/fixtures";
 import { grantPhotoConsent, PDF_FILE, PHOTO_FILE, uploadMedia, VIDEO_FILE } from "@nidelle/dev/testing/mediaFixtures";
-import { createFamilyConversation, listMessages, sendMessage } from "@nidelle/dev/testing/messageFixtures";
+import {
+  createFamilyConversation,
+  getMessageHomeSection,
+  listMessages,
+  markConversationRead,
+  sendMessage,
+} from "@nidelle/dev/testing/messageFixtures";
 import { listNotifications } from "@nidelle/dev/testing/notificationFixtures";
 import { describe, expect, it } from "vitest";
 import { expectError } from "../support/assertions";
@@ -20,12 +26,8 @@ async function createUnreadMessages(messageCount) {
   return { ...fixture, messages };
 }
 
-function markConversationRead(client, conversationId, sequence) {
-  return getSuccessBody(client.post(`/conversations/${conversationId}/read`).send({ sequence }));
-}
-
 async function getUnreadCount(client) {
-  return (await getSuccessBody(client.get("/home"))).messages.unreadCount;
+  return (await getMessageHomeSection(client)).unreadCount;
 }
 
 it("pages the history from the newest message", async () => {
@@ -118,6 +120,28 @@ describe("notifications", () => {
     await sendMessage(server, guardianClient, { conversationId });
 
     expect(await listNotifications(educatorClient)).toMatchObject([{ createdAt: "2027-03-10T16:00:00.000Z" }]);
+  });
+
+  it.each([
+    [1, 0],
+    [2, 1],
+  ])("after the deletion of one of %i unread messages, leaves %i", async (messageCount, expectedCount) => {
+    const { educatorClient, guardianClient, messages } = await createUnreadMessages(messageCount);
+
+    await getSuccessBody(guardianClient.delete(`/messages/${messages[0].id}`));
+
+    expect(await listNotifications(educatorClient)).toHaveLength(expectedCount);
+  });
+
+  it.each([
+    [1, null],
+    [2, expect.any(String)],
+  ])("is read only with the last message: %i of 2 are read", async (sequence, expectedReadAt) => {
+    const { educatorClient, conversationId } = await createUnreadMessages(2);
+
+    await markConversationRead(educatorClient, conversationId, sequence);
+
+    expect(await listNotifications(educatorClient)).toMatchObject([{ readAt: expectedReadAt }]);
   });
 });
 

@@ -14,7 +14,7 @@ import { pickupPersonSchema, pickupRulesSchema, type PickupRules } from "./picku
 /** The roster includes the closures, absences and notices of this many later days, for a device that stays offline. */
 export const ROSTER_LOOKAHEAD_DAY_COUNT = 14;
 
-const rosterContactSchema = pickupPersonSchema.extend({ phone: z.string() });
+export const rosterContactSchema = pickupPersonSchema.extend({ phone: z.string() });
 export type RosterContact = z.infer<typeof rosterContactSchema>;
 
 const rosterChildSchema = enrollmentTermsSchema.extend({

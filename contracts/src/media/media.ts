@@ -62,15 +62,22 @@ export function isVideoTooLong(durationSeconds: number): boolean {
 export interface MediaTags {
   childIds: string[];
   hasNoChildren: boolean;
+  /** The item shows a child whom the user cannot tag. No guardian can read it until that child is tagged. */
+  hasOtherChild?: boolean;
 }
 
-export function hasCompleteTags({ childIds, hasNoChildren }: MediaTags): boolean {
-  return hasNoChildren ? childIds.length === 0 : childIds.length > 0;
+/** `inaccessibleTagCount` counts the stored tags that the user cannot see, and that an edit therefore retains. */
+export function hasCompleteTags(
+  { childIds, hasNoChildren, hasOtherChild = false }: MediaTags,
+  inaccessibleTagCount = 0,
+): boolean {
+  const showsChild = childIds.length > 0 || hasOtherChild;
+  return hasNoChildren ? !showsChild : showsChild || inaccessibleTagCount > 0;
 }
 
 export const INCOMPLETE_TAGS_ISSUE = {
   path: ["childIds"],
-  message: "exactly one of childIds and hasNoChildren=true is required",
+  message: "either hasNoChildren=true, or childIds or hasOtherChild=true, is required",
   params: { code: "MEDIA_TAGS_REQUIRED" },
 };
 
@@ -85,13 +92,19 @@ export const uploadMediaSchema = z
     purpose: z.enum(MEDIA_PURPOSES).default("gallery"),
     childIds: z.preprocess((value) => (typeof value === "string" ? [value] : value), taggedChildIdsSchema).default([]),
     hasNoChildren: z.stringbool().default(false),
+    hasOtherChild: z.stringbool().optional(),
     groupId: z.uuid().optional(),
     caption: captionSchema.default(""),
     // Replaces the name of the file part, which React Native percent-encodes.
     fileName: createTextSchema(1000).optional(),
   })
   .refine(
-    (input) => hasCompleteTags(input) || (input.purpose !== "gallery" && input.childIds.length === 0),
+    (input) =>
+      hasCompleteTags(input) || (input.purpose !== "gallery" && input.childIds.length === 0 && !input.hasOtherChild),
     INCOMPLETE_TAGS_ISSUE,
-  );
+  )
+  .refine(({ hasOtherChild, purpose }) => !hasOtherChild || purpose === "gallery" || purpose === "message", {
+    path: ["hasOtherChild"],
+    message: "hasOtherChild requires purpose=gallery|message",
+  });
 export type UploadMediaInput = z.infer<typeof uploadMediaSchema>;

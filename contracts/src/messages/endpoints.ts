@@ -9,6 +9,7 @@ import {
   conversationRecipientQuerySchema,
   conversationSchema,
   createConversationSchema,
+  defaultConversationSchema,
   updateConversationSchema,
 } from "./conversations";
 import { markConversationReadSchema, messageSchema, presenceSnapshotSchema, sendMessageSchema } from "./messages";
@@ -65,6 +66,16 @@ export const messageEndpoints = {
     roles: ROLES,
     params: conversationMemberParamsSchema,
     resource: "conversations",
+  },
+  /** Covers every accessible child, and grants no access to the messages. The app stores it to write offline. */
+  listDefaultConversations: {
+    method: "GET",
+    path: "/default-conversations",
+    roles: ROLES,
+    query: pageQuerySchema,
+    response: createPageSchema(defaultConversationSchema),
+    resource: "children",
+    dependsOn: ["users"],
   },
   /** The users whom the current user can add to a conversation with this scope. */
   listRecipients: {

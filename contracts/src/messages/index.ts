@@ -3,4 +3,8 @@ export * from "./endpoints";
 export * from "./home";
 export * from "./messages";
 
-export const MESSAGE_ERROR_CODES = ["RECIPIENT_NOT_ALLOWED", "RECIPIENT_REQUIRED"] as const;
+export const MESSAGE_ERROR_CODES = [
+  "RECIPIENT_NOT_ALLOWED",
+  "RECIPIENT_REQUIRED",
+  "URGENT_MESSAGE_NEEDS_GUARDIAN",
+] as const;

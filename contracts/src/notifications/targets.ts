@@ -28,6 +28,7 @@ export const notificationTargetSchema = z.discriminatedUnion("screen", [
   z.object({ screen: z.literal("DocumentRecord"), params: z.object({ documentId: id }) }),
   z.object({ screen: z.literal("FamilyNotices"), params: z.object({ childId: id }) }),
   z.object({ screen: z.literal("Gallery"), params: z.object({ childId: id }) }),
+  z.object({ screen: z.literal("GalleryItemForm"), params: z.object({ mediaId: id }) }),
   z.object({ screen: z.literal("Illness"), params: z.object({ childId: id }) }),
   z.object({ screen: z.literal("Inbox") }),
   z.object({ screen: z.literal("Logbook") }),

@@ -19,7 +19,7 @@ export const EVENT_SUMMARY_FIELDS = sql`
 export const EVENT_SUMMARY_JSON = sql`json_build_object(${EVENT_SUMMARY_FIELDS})`;
 
 /** The RosterContact list of the `children` row in the enclosing query. */
-const EMERGENCY_CONTACTS_JSON = sql`to_json(ARRAY(
+export const EMERGENCY_CONTACTS_JSON = sql`to_json(ARRAY(
   (SELECT json_build_object('id', users.id, 'name', users.name, 'relation', relation, 'phone', users.phone)
     FROM guardianships JOIN users ON users.id = guardianships.user_id
     WHERE child_id = children.id AND users.phone IS NOT NULL AND users.status <> 'deactivated' ORDER BY users.name)

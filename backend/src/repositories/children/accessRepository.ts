@@ -172,12 +172,15 @@ export function listChildAccess(db: DatabaseClient, childId: string, date: strin
     SELECT DISTINCT user_id, role, child_id FROM (${selectChildAccess(date)}) AS access WHERE child_id = ${childId}`);
 }
 
-/** Ignores an educator who has not accepted an invitation. */
-export async function hasActiveEducator(db: DatabaseClient, childId: string, date: string): Promise<boolean> {
-  const row = await db.queryOptionalRow(sql`
+/** Selects the ids of the child's educators on `date`. Ignores an educator who has not accepted an invitation. */
+export function selectActiveEducatorIds(childId: Sql | string, date: string): Sql {
+  return sql`
     SELECT user_id FROM (${CHILD_ACCESS_BY_ROLE.educator(date)}) AS access JOIN users ON users.id = access.user_id
-    WHERE child_id = ${childId} AND users.status = 'active'
-    LIMIT 1`);
+    WHERE child_id = ${childId} AND users.status = 'active'`;
+}
+
+export async function hasActiveEducator(db: DatabaseClient, childId: string, date: string): Promise<boolean> {
+  const row = await db.queryOptionalRow(sql`${selectActiveEducatorIds(childId, date)} LIMIT 1`);
   return row !== null;
 }
 

@@ -46,6 +46,15 @@ export function resolveKeyCollisions(
       UPDATE override_requests SET status = 'cancelled'
       WHERE child_id = ${duplicateId} AND status = 'pending'
         AND date IN (SELECT date FROM override_requests WHERE child_id = ${childId} AND status = 'pending')`,
+    // A guardian has one default conversation. The second one becomes an ordinary one, archived if it is empty.
+    sql`
+      WITH replaced AS (
+        UPDATE conversations SET guardian_id = NULL
+        WHERE child_id = ${duplicateId}
+          AND guardian_id IN (SELECT guardian_id FROM conversations WHERE child_id = ${childId})
+        RETURNING id, last_sequence)
+      UPDATE conversation_members SET archived_sequence = 0
+      WHERE conversation_id IN (SELECT id FROM replaced WHERE last_sequence = 0)`,
     // A period has one portrait, so the second one starts a day earlier. A published PDF does not change.
     sql`
       UPDATE portraits SET period_start = period_start - 1, version = version + 1

@@ -8,7 +8,7 @@ import {
 } from "../children/accessRepository";
 
 // OFFSET 0 keeps each EXISTS an index lookup per item. Without it the planner hashes every tag to return one page.
-const IS_FACILITY_WIDE = sql`(
+export const IS_FACILITY_WIDE = sql`(
   media.group_id IS NULL AND NOT EXISTS (SELECT FROM media_children WHERE media_id = media.id OFFSET 0))`;
 
 function buildAudienceCondition({ actor, today }: AccessScope): Sql {

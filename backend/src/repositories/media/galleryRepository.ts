@@ -12,6 +12,7 @@ import { queryPage } from "../../db/pagination";
 import { selectAccessibleChildIds, type AccessScope } from "../children/accessRepository";
 import { buildReadableMediaCondition } from "./mediaAccessRepository";
 import { MEDIA_COLUMNS } from "./mediaRepository";
+import { buildHiddenFromJson } from "./withheldMediaRepository";
 
 interface RecentItem extends LatestMediaItem {
   /** True when the item follows the actor's read marker. */
@@ -20,12 +21,19 @@ interface RecentItem extends LatestMediaItem {
 
 function selectMediaDetails(scope: AccessScope): Sql {
   const { actor } = scope;
+  const isGuardian = actor.role === "guardian";
+  const inaccessibleTagCount = sql`(
+    SELECT count(*) FROM media_children
+    WHERE media_id = media.id AND child_id NOT IN (${selectAccessibleChildIds(scope)}))`;
   return sql`
     SELECT ${MEDIA_COLUMNS}, media.sequence_number, media.date, media.caption, media.group_id, media.version,
       ARRAY(
         SELECT child_id FROM media_children
         WHERE media_id = media.id AND child_id IN (${selectAccessibleChildIds(scope)})) AS child_ids,
-      media.purpose = 'gallery' AND (${actor.role === "manager"} OR media.created_by = ${actor.id}) AS can_edit
+      media.has_other_child, ${isGuardian ? sql`0` : inaccessibleTagCount} AS inaccessible_tag_count,
+      ${isGuardian ? sql`NULL` : buildHiddenFromJson(scope)} AS hidden_from,
+      (media.purpose = 'gallery' OR media.has_other_child)
+        AND (${actor.role === "manager"} OR media.created_by = ${actor.id}) AS can_edit
     FROM media`;
 }
 
@@ -65,9 +73,14 @@ export function findMediaDetails(
   return db.queryOptionalRow(sql`${selectMediaDetails(scope)} WHERE media.id = ${mediaId}`);
 }
 
-export async function updateItem(db: DatabaseClient, mediaId: string, input: GalleryItemInput): Promise<void> {
+export async function updateItem(
+  db: DatabaseClient,
+  mediaId: string,
+  input: Required<Pick<GalleryItemInput, "groupId" | "caption" | "hasOtherChild">>,
+): Promise<void> {
   await db.executeStatement(sql`
-    UPDATE media SET group_id = ${input.groupId}, caption = ${input.caption}, version = version + 1
+    UPDATE media SET group_id = ${input.groupId}, caption = ${input.caption}, has_other_child = ${input.hasOtherChild},
+      version = version + 1
     WHERE id = ${mediaId}`);
 }
 
@@ -90,12 +103,13 @@ export function listRecentItems(db: DatabaseClient, scope: AccessScope, minDate:
     ORDER BY media.sequence_number DESC`);
 }
 
+/** Returns the ids of the children whose marker advanced. */
 export async function advanceReadMarkers(
   db: DatabaseClient,
   scope: AccessScope,
   { mediaId, childId }: MarkGalleryReadInput,
-): Promise<void> {
-  await db.executeStatement(sql`
+): Promise<string[]> {
+  const rows = await db.queryRows<{ childId: string }>(sql`
     INSERT INTO gallery_read_markers AS markers (facility_id, user_id, child_id, sequence_number)
     SELECT media.facility_id, ${scope.actor.id}, children.id, media.sequence_number
     FROM media JOIN children USING (facility_id)
@@ -103,5 +117,7 @@ export async function advanceReadMarkers(
       ${childId ? sql`AND children.id = ${childId}` : empty}
     ORDER BY children.id
     ON CONFLICT (user_id, child_id)
-      DO UPDATE SET sequence_number = greatest(markers.sequence_number, excluded.sequence_number)`);
+      DO UPDATE SET sequence_number = excluded.sequence_number WHERE markers.sequence_number < excluded.sequence_number
+    RETURNING child_id`);
+  return rows.map((row) => row.childId);
 }

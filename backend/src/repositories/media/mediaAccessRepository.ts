@@ -12,7 +12,7 @@ import { buildObservationMediaCondition } from "../development/observationMediaA
 import { MEDIA_COLUMNS } from "./mediaRepository";
 import { buildPhotoConsentCondition } from "./photoConsentRepository";
 
-interface TaggedFamily {
+export interface TaggedFamily {
   childId: string;
   firstName: string;
   guardianIds: string[];
@@ -28,10 +28,10 @@ const CONDITION_BUILDERS: Record<MediaPurpose, (scope: AccessScope) => Sql> = {
   email: buildEmailMediaCondition,
 };
 
-/** True when every tagged child outside the selection `ownChildIds` has photo consent on `date`. */
+/** True when every child is tagged, and each one outside the selection `ownChildIds` has photo consent on `date`. */
 export function buildConsentCondition(ownChildIds: Sql, date: string): Sql {
   // OFFSET 0 prevents an anti-join, which evaluates consent for every tag before the page limit applies.
-  return sql`NOT EXISTS (
+  return sql`NOT media.has_other_child AND NOT EXISTS (
     SELECT FROM media_children AS tags
     WHERE tags.media_id = media.id AND tags.child_id NOT IN (${ownChildIds})
       AND NOT ${buildPhotoConsentCondition(sql`tags.child_id`, date)}
@@ -66,16 +66,32 @@ export function listReadableMedia(
     ORDER BY media.sequence_number`);
 }
 
-/** Returns each tagged child of a gallery item with those of its guardians who can read the item on `date`. */
-export function listTaggedFamilies(db: DatabaseClient, mediaId: string, date: string): Promise<TaggedFamily[]> {
+/** Returns each child tagged in the items that match `condition`, with the guardians who can read one on `date`. */
+function listFamilies(db: DatabaseClient, condition: Sql, date: string): Promise<TaggedFamily[]> {
   const ownChildIds = sql`SELECT child_id FROM guardianships WHERE user_id = guardians.user_id`;
   return db.queryRows(sql`
-    SELECT children.id AS child_id, children.first_name, array_agg(guardians.user_id) AS guardian_ids
+    SELECT children.id AS child_id, children.first_name, array_agg(DISTINCT guardians.user_id) AS guardian_ids
     FROM media
     JOIN media_children ON media_children.media_id = media.id
     JOIN children ON children.id = media_children.child_id
     JOIN guardianships AS guardians ON guardians.child_id = children.id
-    WHERE media.id = ${mediaId} AND ${buildConsentCondition(ownChildIds, date)}
+    WHERE ${condition} AND ${buildConsentCondition(ownChildIds, date)}
     GROUP BY children.id
     ORDER BY children.id`);
+}
+
+export function listTaggedFamilies(db: DatabaseClient, mediaId: string, date: string): Promise<TaggedFamily[]> {
+  return listFamilies(db, sql`media.id = ${mediaId}`, date);
+}
+
+/** Returns the families of `childIds` who can read a gallery item that was uploaded on `date`. */
+export function listFamiliesWithItems(
+  db: DatabaseClient,
+  facilityId: string,
+  childIds: string[],
+  date: string,
+): Promise<TaggedFamily[]> {
+  const condition = sql`media.facility_id = ${facilityId} AND media.purpose = 'gallery' AND media.date = ${date}
+    AND children.id = ANY(${childIds})`;
+  return listFamilies(db, condition, date);
 }

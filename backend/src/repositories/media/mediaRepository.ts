@@ -27,6 +27,7 @@ export interface NewMedia extends StoredFile {
   date: string;
   isUnattached: boolean;
   isUntagged: boolean;
+  hasOtherChild?: boolean;
   isUnreadable?: boolean;
 }
 
@@ -34,6 +35,7 @@ export interface MediaRecord extends Media, StorageKeys {
   isUnattached: boolean;
   /** True for a photo or video that was uploaded with neither `childIds` nor `hasNoChildren`. */
   isUntagged: boolean;
+  hasOtherChild: boolean;
   /** True for a PDF with the purpose `document` that is corrupt or needs a password. */
   isUnreadable: boolean;
   /** True for a generated file that is not stored yet. */
@@ -45,18 +47,19 @@ export const MEDIA_COLUMNS = sql`
   media.id, media.purpose, media.kind, media.storage_key, media.content_type, media.file_name, media.size_bytes,
   media.duration_seconds, media.thumbnail_key IS NOT NULL AS has_thumbnail, media.created_by, media.created_at`;
 const RECORD_COLUMNS = sql`${MEDIA_COLUMNS}, media.thumbnail_key, media.is_unattached, media.is_untagged,
-  media.is_unreadable, media.upload_sha256, EXISTS (SELECT FROM pending_files WHERE media_id = media.id) AS is_pending`;
+  media.has_other_child, media.is_unreadable, media.upload_sha256,
+  EXISTS (SELECT FROM pending_files WHERE media_id = media.id) AS is_pending`;
 
 /** Returns null when `media.id` is already in use. */
 export function insertMedia(db: DatabaseClient, media: NewMedia): Promise<Media | null> {
   return db.queryOptionalRow(sql`
     INSERT INTO media (id, facility_id, purpose, kind, group_id, caption, storage_key, thumbnail_key, content_type,
       file_name, size_bytes, duration_seconds, upload_sha256, created_by, created_at, date, is_unattached, is_untagged,
-      is_unreadable)
+      has_other_child, is_unreadable)
     VALUES (${media.id}, ${media.facilityId}, ${media.purpose}, ${media.kind}, ${media.groupId}, ${media.caption},
       ${media.storageKey}, ${media.thumbnailKey}, ${media.contentType}, ${media.fileName}, ${media.sizeBytes},
       ${media.durationSeconds}, ${media.uploadSha256}, ${media.createdBy}, ${media.createdAt}, ${media.date},
-      ${media.isUnattached}, ${media.isUntagged}, ${media.isUnreadable ?? false})
+      ${media.isUnattached}, ${media.isUntagged}, ${media.hasOtherChild ?? false}, ${media.isUnreadable ?? false})
     ON CONFLICT DO NOTHING
     RETURNING ${MEDIA_COLUMNS}`);
 }

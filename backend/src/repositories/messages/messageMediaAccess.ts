@@ -1,11 +1,12 @@
 import sql, { type Sql } from "sql-template-tag";
 import type { AccessScope } from "../children/accessRepository";
-import { selectOwnMemberships } from "./conversationAccessRepository";
+import { IS_READABLE, selectOwnMemberships } from "./conversationAccessRepository";
 
-/** True when `media.id` is attached to a message that the actor can read. */
+/** True when `media.id` is attached to a message that the actor can read, or awaits a manager's tag. */
 export function buildMessageMediaCondition(scope: AccessScope): Sql {
-  return sql`EXISTS (
+  return sql`(${scope.actor.role === "manager" ? sql`media.has_other_child` : sql`false`} OR EXISTS (
     SELECT FROM messages
-    JOIN (${selectOwnMemberships(scope)}) AS membership ON membership.conversation_id = messages.conversation_id
-    WHERE messages.attachment_id = media.id AND messages.sequence > membership.joined_sequence)`;
+    WHERE messages.attachment_id = media.id
+      AND EXISTS (SELECT FROM (${selectOwnMemberships(scope)}) AS membership WHERE ${IS_READABLE} OFFSET 0)
+    OFFSET 0))`;
 }

@@ -1,5 +1,4 @@
-import type { Presence } from "@nidelle/contracts";
-import sql from "sql-template-tag";
+import sql, { type Sql } from "sql-template-tag";
 import type { DatabaseClient } from "../../db/databaseClient";
 import type { AccessScope } from "../children/accessRepository";
 import { selectPresencePeerIds } from "./conversationAccessRepository";
@@ -48,10 +47,11 @@ export function deleteExpiredLeases(db: DatabaseClient, currentTime: Date): Prom
     ${SELECT_CHANGED_HOLDERS}`);
 }
 
-export async function getPresence(db: DatabaseClient, userId: string, currentTime: Date): Promise<Presence> {
-  const { isOnline } = await db.queryRow<{ isOnline: boolean }>(sql`
-    SELECT EXISTS (SELECT FROM presence_leases WHERE user_id = ${userId} AND expires_at > ${currentTime}) AS is_online`);
-  return { userId, isOnline };
+/** Selects one Presence row. */
+export function selectPresence(userId: string, currentTime: Date): Sql {
+  return sql`
+    SELECT ${userId}::uuid AS user_id,
+      EXISTS (SELECT FROM presence_leases WHERE user_id = ${userId} AND expires_at > ${currentTime}) AS is_online`;
 }
 
 export async function listOnlinePeerIds(db: DatabaseClient, scope: AccessScope, currentTime: Date): Promise<string[]> {

@@ -2,7 +2,7 @@ import { ROLES, type Role } from "@nidelle/contracts";
 import sql, { empty, type Sql } from "sql-template-tag";
 import type { DatabaseClient } from "../../db/databaseClient";
 import { selectChildAccess, type AccessScope } from "../children/accessRepository";
-import { selectMemberships, selectPresencePeerIds } from "../messages/conversationAccessRepository";
+import { selectConversationMemberships, selectPresencePeerIds } from "../messages/conversationAccessRepository";
 
 export const REALTIME_CHANNEL = "realtime_events";
 
@@ -32,13 +32,19 @@ function buildAudienceCondition({ audience, date }: Destination): Sql {
     case "users":
       return sql`users.id = ANY(${audience.userIds})`;
     case "conversation":
-      return sql`users.id IN (
-        SELECT user_id FROM (${selectMemberships(date)}) AS memberships
-        WHERE conversation_id = ${audience.conversationId}
-          ${audience.sequence ? sql`AND joined_sequence < ${audience.sequence}` : empty})`;
+      return sql`users.id = ANY(ARRAY(
+        SELECT user_id FROM (${selectConversationMemberships(audience.conversationId, date)}) AS memberships
+        ${audience.sequence ? sql`WHERE ${audience.sequence}::integer <@ readable_sequences` : empty}))`;
     case "presencePeers":
       return sql`users.id IN (${selectPresencePeerIds({ actor: audience.user, today: date })})`;
   }
+}
+
+function selectRecipientSessionIds(destination: Destination, currentTime: Date): Sql {
+  return sql`
+    SELECT sessions.id FROM sessions JOIN users ON users.id = sessions.user_id
+    WHERE users.facility_id = ${destination.facilityId} AND users.status = 'active'
+      AND sessions.expires_at > ${currentTime} AND ${buildAudienceCondition(destination)}`;
 }
 
 export async function listRecipientSessionIds(
@@ -46,11 +52,25 @@ export async function listRecipientSessionIds(
   destination: Destination,
   currentTime: Date,
 ): Promise<string[]> {
-  const rows = await db.queryRows<{ id: string }>(sql`
-    SELECT sessions.id FROM sessions JOIN users ON users.id = sessions.user_id
-    WHERE users.facility_id = ${destination.facilityId} AND users.status = 'active'
-      AND sessions.expires_at > ${currentTime} AND ${buildAudienceCondition(destination)}`);
+  const rows = await db.queryRows<{ id: string }>(selectRecipientSessionIds(destination, currentTime));
   return rows.map((row) => row.id);
+}
+
+/** Loads the row of `recordSelection` and its recipients in one statement. Returns null when there is no such row. */
+export async function findRecordDelivery<Row extends object>(
+  db: DatabaseClient,
+  destination: Destination,
+  currentTime: Date,
+  recordSelection: Sql,
+): Promise<{ record: Omit<Row, "sessionIds">; sessionIds: string[] } | null> {
+  const row = await db.queryOptionalRow<Row & { sessionIds: string[] }>(sql`
+    SELECT record.*, ARRAY(${selectRecipientSessionIds(destination, currentTime)}) AS session_ids
+    FROM (${recordSelection}) AS record`);
+  if (!row) {
+    return null;
+  }
+  const { sessionIds, ...record } = row;
+  return { record, sessionIds };
 }
 
 /** PostgreSQL delivers `payloads` (7,999 bytes each at most) in order to every instance when the transaction commits. */

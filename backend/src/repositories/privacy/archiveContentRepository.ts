@@ -3,7 +3,7 @@ import sql, { join, type Sql } from "sql-template-tag";
 import type { DatabaseClient } from "../../db/databaseClient";
 import { selectAccessibleChildIds, type AccessScope } from "../children/accessRepository";
 import type { ArchiveManifest } from "./archiveRepository";
-import { selectOwnMemberships } from "../messages/conversationAccessRepository";
+import { IS_READABLE, selectOwnMemberships } from "../messages/conversationAccessRepository";
 import { buildConsentCondition, buildReadableMediaCondition } from "../media/mediaAccessRepository";
 
 export interface ArchiveFile {
@@ -32,15 +32,18 @@ function buildArchiveMediaCondition({ owner, guardian }: ArchiveScopes, purpose:
     AND ${buildConsentCondition(selectAccessibleChildIds(guardian), owner.today)}`;
 }
 
-/** Omits a conversation that the owner joined after the guardian, because the owner cannot read its first messages. */
+/** Omits a conversation in which the guardian can read a message that the owner cannot. */
 function selectArchiveMemberships({ owner, guardian }: ArchiveScopes): Sql {
   if (!guardian) {
     return selectOwnMemberships(owner);
   }
   return sql`
     SELECT guardian.* FROM (${selectOwnMemberships(guardian)}) AS guardian
-    JOIN (${selectOwnMemberships(owner)}) AS owner USING (conversation_id)
-    WHERE owner.joined_sequence <= guardian.joined_sequence`;
+    JOIN (${selectOwnMemberships(owner)}) AS membership USING (conversation_id)
+    WHERE NOT EXISTS (
+      SELECT FROM messages
+      WHERE messages.conversation_id = guardian.conversation_id AND sequence <@ guardian.readable_sequences
+        AND deleted_at IS NULL AND NOT (${IS_READABLE}))`;
 }
 
 /** Selects, for each purpose, the ids of the media items that belong to the child. It applies no access rule. */
@@ -87,7 +90,8 @@ export async function listReadableConversationIds(
 ): Promise<string[]> {
   const rows = await db.queryRows<{ id: string }>(sql`
     SELECT id FROM conversations JOIN (${selectArchiveMemberships(scopes)}) AS membership ON conversation_id = id
-    WHERE child_id = ${childId} ORDER BY last_activity_at, id`);
+    WHERE conversations.child_id = ${childId} AND (conversations.last_sequence > 0 OR guardian_id IS NULL)
+    ORDER BY last_activity_at, id`);
   return rows.map((row) => row.id);
 }
 

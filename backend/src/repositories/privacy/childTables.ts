@@ -53,6 +53,8 @@ export const PROFILE_TABLES = [
   "audit_events",
   "child_archives",
   "child_contacts",
+  // Each guardianship creates one. hasHistory counts those that have a message.
+  "conversations",
   "diet_restrictions",
   "enrollments",
   "face_photos",
@@ -93,7 +95,7 @@ export const MERGE_RULES: Record<string, MergeRule> = {
   child_contacts: MOVE_ROWS,
   conflicts: { jsonColumns: ["target", "edit"] },
   contribution_applications: MOVE_ROWS,
-  conversations: MOVE_ROWS,
+  conversations: RECONCILE_ROWS,
   diet_restrictions: { uniqueColumns: ["description", "is_removal_requested"] },
   documents: { jsonColumns: ["source"] },
   enrollments: DELETE_ROWS,

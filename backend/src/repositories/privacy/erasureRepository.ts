@@ -37,6 +37,7 @@ export async function hasHistory(db: DatabaseClient, childId: string): Promise<b
   const conditions = [...RETAINED_TABLES, ...ERASED_TABLES]
     .filter((table) => !PROFILE_TABLES.includes(table))
     .map((table) => sql`EXISTS (SELECT FROM ${raw(table)} WHERE child_id = ${childId})`);
+  conditions.push(sql`EXISTS (SELECT FROM conversations WHERE child_id = ${childId} AND last_sequence > 0)`);
   const row = await db.queryRow<{ hasHistory: boolean }>(sql`SELECT ${join(conditions, " OR ")} AS has_history`);
   return row.hasHistory;
 }

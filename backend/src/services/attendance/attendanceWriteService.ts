@@ -31,7 +31,7 @@ import {
   type Delivery,
 } from "../operations/realtimeService";
 import { recordAccessGrant } from "../rooms/childLookupService";
-import { runInTransaction, type ServiceContext } from "../serviceContext";
+import { joinOrStartTransaction, type ServiceContext } from "../serviceContext";
 import { openConflict, withdrawConflicts } from "./attendanceConflictService";
 import { findUnconfirmedArrivalId, includesConflict, listDerivedConflicts } from "./derivedConflicts";
 import { endOverrideNotifications } from "./overrideNotificationService";
@@ -155,13 +155,6 @@ function listFollowUps(change: DayChange, event: AttendanceEvent): FollowUp[] {
     followUps.push((context) => handleRoomChange(context, { ...event, previousGroupId, groupId }));
   }
   return followUps;
-}
-
-function joinOrStartTransaction<Result>(
-  context: ServiceContext,
-  operation: (transactionContext: ServiceContext) => Promise<Result>,
-): Promise<Result> {
-  return context.db.isTransaction ? operation(context) : runInTransaction(context, operation);
 }
 
 /** Returns null when the state changed between the read and the write. */

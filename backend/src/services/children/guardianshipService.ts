@@ -8,6 +8,7 @@ import {
 } from "@nidelle/contracts";
 import { assertCurrentVersion, assertFound, DomainError } from "../../domainError";
 import { lockChildForWrite, lockChildrenForWrite, lockRecordForWrite } from "../../policies/childPolicy";
+import * as defaultConversationRepository from "../../repositories/messages/defaultConversationRepository";
 import * as guardianshipRepository from "../../repositories/children/guardianshipRepository";
 import * as facilityRepository from "../../repositories/facility/facilityRepository";
 import * as userRepository from "../../repositories/facility/userRepository";
@@ -63,6 +64,7 @@ export async function createGuardianships(
   if (guardianships.length < inputs.length) {
     throw new DomainError("GUARDIANSHIP_EXISTS", `One of userIds=${userIds.join()} is already a guardian of its child`);
   }
+  await defaultConversationRepository.insertMissingConversations(context.db, childIds, context.clock.getCurrentTime());
   await recordGuardianshipChanges(context, "guardianship.created", guardianships);
   await refreshAuthorizationSigners(context, childIds);
   return guardianships;

@@ -3,7 +3,6 @@ import { createReadStream } from "node:fs";
 import { Readable } from "node:stream";
 import { hasCompleteTags, MEDIA_KINDS_BY_PURPOSE, type Media, type UploadMediaInput } from "@nidelle/contracts";
 import { DomainError } from "../../domainError";
-import { NEW_MEDIA_TEXTS } from "../../locales/media/mediaNotifications";
 import { processUpload, type ProcessedUpload, type ReceivedUpload } from "../../media/uploadProcessing";
 import { lockChildrenForWrite } from "../../policies/childPolicy";
 import { assertUploadAllowed } from "../../policies/mediaPolicy";
@@ -13,7 +12,7 @@ import type { NewMedia, StoredFile } from "../../repositories/media/mediaReposit
 import { runWorkerTask } from "../../workers/workerPool";
 import { recordAuditEvent } from "../privacy/auditService";
 import { deleteFiles, generateStorageKey } from "./mediaFileService";
-import { sendNotification } from "../notifications/notificationService";
+import { notifyTaggedFamilies, requestMissingTag } from "./mediaNotificationService";
 import { publishResourceChange } from "../operations/realtimeService";
 import type { ServiceContext } from "../serviceContext";
 
@@ -29,20 +28,6 @@ async function storeFiles(context: ServiceContext, upload: ProcessedUpload): Pro
   const thumbnailKey = `${storageKey}-thumbnail`;
   await context.fileStorage.writeFile(thumbnailKey, Readable.from(thumbnail));
   return { ...description, storageKey, thumbnailKey };
-}
-
-async function notifyTaggedFamilies(context: ServiceContext, mediaId: string): Promise<void> {
-  const families = await mediaAccessRepository.listTaggedFamilies(context.db, mediaId, context.today);
-  for (const { childId, firstName, guardianIds } of families) {
-    await sendNotification(context, {
-      recipients: guardianIds,
-      childId,
-      category: "media",
-      buildText: ({ language }) => NEW_MEDIA_TEXTS[language](firstName),
-      target: { screen: "Gallery", params: { childId } },
-      deduplicationKey: `new-media:${childId}:${context.today}`,
-    });
-  }
 }
 
 /** A repeat of an upload with the same client-generated id returns the existing item. */
@@ -62,7 +47,9 @@ async function recordUpload(context: ServiceContext, newMedia: NewMedia, childId
   await recordAuditEvent(context, { action: "media.uploaded", recordId: media.id, details });
   if (media.purpose === "gallery") {
     await publishResourceChange(context, { resource: "media" });
-    await notifyTaggedFamilies(context, media.id);
+    const families = await mediaAccessRepository.listTaggedFamilies(context.db, media.id, context.today);
+    await notifyTaggedFamilies(context, families);
+    await requestMissingTag(context, media.id);
   }
   return media;
 }
@@ -96,6 +83,7 @@ export async function uploadMedia(
     date: context.today,
     isUnattached: input.purpose !== "gallery",
     isUntagged: storedFile.kind !== "document" && !hasCompleteTags(input),
+    hasOtherChild: input.hasOtherChild,
     isUnreadable,
   };
 

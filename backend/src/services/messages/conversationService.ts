@@ -7,7 +7,9 @@ import {
   type ConversationRecipientQuery,
   type ConversationScope,
   type CreateConversationInput,
+  type DefaultConversation,
   type Page,
+  type PageQuery,
   type UpdateConversationInput,
 } from "@nidelle/contracts";
 import { assertCurrentVersion, assertFound, DomainError } from "../../domainError";
@@ -16,12 +18,12 @@ import * as conversationPolicy from "../../policies/conversationPolicy";
 import * as conversationMemberRepository from "../../repositories/messages/conversationMemberRepository";
 import * as conversationRepository from "../../repositories/messages/conversationRepository";
 import type { ConversationRow } from "../../repositories/messages/conversationRepository";
+import * as defaultConversationRepository from "../../repositories/messages/defaultConversationRepository";
 import { recordAuditEvent } from "../privacy/auditService";
-import * as messageNotificationService from "./messageNotificationService";
-import { publishEvent, publishResync, publishUserResourceChange } from "../operations/realtimeService";
+import { publishEvent, publishUserResourceChange } from "../operations/realtimeService";
 import type { ServiceContext } from "../serviceContext";
 
-async function recordConversationChange(
+export async function recordConversationChange(
   context: ServiceContext,
   action: AuditActionOf<"conversation">,
   { id, childId }: ConversationRow,
@@ -63,38 +65,63 @@ export async function listRecipients(
   return conversationMemberRepository.listRecipients(context.db, context, roles, query);
 }
 
+export function listDefaultConversations(
+  context: ServiceContext,
+  query: PageQuery,
+): Promise<Page<DefaultConversation>> {
+  return defaultConversationRepository.listDefaultConversations(context.db, context, query);
+}
+
+/** `memberIds` excludes the actor. */
+type ConversationValues = Pick<Conversation, "kind" | "childId" | "title" | "includesEducators" | "memberIds">;
+
+async function insertConversation(context: ServiceContext, values: ConversationValues): Promise<{ id: string }> {
+  const { db, actor, facility, clock } = context;
+  const eligibleUsers = await conversationMemberRepository.listEligibleUsers(db, context, values);
+  conversationPolicy.assertRecipientsAllowed(context, eligibleUsers, values.memberIds);
+  // Only a family conversation follows the child's team, so a team conversation names its educators.
+  const namesEducators = values.kind === "team" && values.includesEducators;
+  const educators = eligibleUsers.filter(
+    (user) => namesEducators && (user.role === "educator" || facility.type === "home"),
+  );
+  const memberIds = [actor.id, ...values.memberIds, ...educators.map((user) => user.id)];
+
+  const row = await conversationRepository.insertConversation(
+    db,
+    { ...values, facilityId: facility.id },
+    clock.getCurrentTime(),
+  );
+  await conversationMemberRepository.insertMembers(db, row.id, memberIds, { isTitleShared: true });
+  return row;
+}
+
+/** A guardian's request for an untitled conversation with the child's team returns the default conversation. */
 export async function createConversation(
   context: ServiceContext,
   input: CreateConversationInput,
 ): Promise<Conversation> {
-  const { db, actor, facility } = context;
+  const { db, actor } = context;
+  const { kind, childId = null, title = "" } = input;
   assertKindAllowed(context, input);
-  if (input.childId) {
-    await lockChildForWrite(context, input.childId, { allowDeparted: true });
+  if (childId) {
+    await lockChildForWrite(context, childId, { allowDeparted: true });
   }
 
-  const { kind, childId = null, title = "", includesEducators = !isStaff(actor) } = input;
-  const row = await conversationRepository.insertConversation(
-    db,
-    { facilityId: facility.id, kind, childId, title, includesEducators },
-    context.clock.getCurrentTime(),
-  );
-  const eligibleUsers = await conversationMemberRepository.listEligibleUsers(db, context, row);
-  const conversation = { ...row, eligibleUsers };
-  conversationPolicy.assertRecipientsAllowed(context, conversation, input.memberIds);
+  const memberIds = input.memberIds.filter((userId) => userId !== actor.id);
+  const isFromGuardianToTeam = !isStaff(actor) && memberIds.length === 0 && input.includesEducators !== false;
+  const includesEducators = input.includesEducators ?? isFromGuardianToTeam;
+  const { id } =
+    childId && isFromGuardianToTeam && title === ""
+      ? await defaultConversationRepository.getOwnDefaultConversation(db, context, childId)
+      : await insertConversation(context, { kind, childId, title, includesEducators, memberIds });
 
-  const educatorIds = conversationPolicy.listJoiningEducators(facility, conversation).map((user) => user.id);
-  const memberIds = [...new Set([actor.id, ...input.memberIds, ...educatorIds])];
-  if (isStaff(actor) && memberIds.length === 1) {
+  const conversation = await conversationPolicy.lockConversation(context, { id, childId });
+  if (isStaff(actor) && conversation.members.length === 1) {
     throw new DomainError("RECIPIENT_REQUIRED", "memberIds must contain a user other than the caller");
   }
-  await conversationMemberRepository.insertMembers(db, row, memberIds);
-  await recordConversationChange(context, "conversation.created", row, { memberIds });
-
-  if (!isStaff(actor)) {
-    await addJoiningStaff(context, await conversationPolicy.lockOwnConversation(context, row.id));
-  }
-  return getConversation(context, row.id);
+  const details = { memberIds: conversation.members.map((member) => member.id) };
+  await recordConversationChange(context, "conversation.created", conversation, details);
+  return getConversation(context, id);
 }
 
 /** `title` applies to every member, and `isArchived` to the actor only. */
@@ -116,49 +143,4 @@ export async function updateConversation(
     await publishUserResourceChange(context, actor.id, "conversations");
   }
   return getConversation(context, conversationId);
-}
-
-async function storeMembers(
-  context: ServiceContext,
-  conversation: ConversationRow,
-  memberIds: string[],
-): Promise<void> {
-  await conversationMemberRepository.insertMembers(context.db, conversation, memberIds);
-  await recordConversationChange(context, "conversation.members_added", conversation, { memberIds });
-}
-
-/** Adds the staff who must receive a guardian's next message. Returns their ids. */
-export async function addJoiningStaff(
-  context: ServiceContext,
-  conversation: conversationPolicy.LockedConversation,
-): Promise<string[]> {
-  const staffIds = conversationPolicy.listJoiningStaff(context.facility, conversation).map((user) => user.id);
-  if (staffIds.length > 0) {
-    await storeMembers(context, conversation, staffIds);
-  }
-  return staffIds;
-}
-
-export async function addMembers(
-  context: ServiceContext,
-  conversationId: string,
-  memberIds: string[],
-): Promise<Conversation> {
-  const conversation = await conversationPolicy.lockOwnConversation(context, conversationId);
-  conversationPolicy.assertRecipientsAllowed(context, conversation, memberIds);
-  await storeMembers(context, conversation, [...new Set(memberIds)]);
-  return getConversation(context, conversationId);
-}
-
-export async function removeMember(context: ServiceContext, conversationId: string, userId: string): Promise<void> {
-  const conversation = await conversationPolicy.lockOwnConversation(context, conversationId);
-  if (!isStaff(context.actor) && userId !== context.actor.id) {
-    throw new DomainError("FORBIDDEN", "Removing another member requires role=manager|educator");
-  }
-  assertFound(conversationPolicy.findMember(conversation, userId), "Member", userId);
-
-  await conversationMemberRepository.markMemberRemoved(context.db, conversationId, userId);
-  await recordConversationChange(context, "conversation.member_removed", conversation, { memberIds: [userId] });
-  await messageNotificationService.deleteMemberNotifications(context, conversation.id, userId);
-  await publishResync(context, [userId]);
 }

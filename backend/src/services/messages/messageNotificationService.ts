@@ -1,5 +1,7 @@
-import { buildNewMessageText } from "../../locales/messages/messageNotifications";
-import { listMembers, type LockedConversation } from "../../policies/conversationPolicy";
+import { isStaff, type Message } from "@nidelle/contracts";
+import { buildJoinNoticeText, buildNewMessageText } from "../../locales/messages/messageNotifications";
+import { getConversationState } from "../../policies/conversationPolicy";
+import type { ConversationState, MemberState } from "../../repositories/messages/conversationRepository";
 import * as notificationService from "../notifications/notificationService";
 import type { ServiceContext } from "../serviceContext";
 
@@ -10,38 +12,51 @@ function buildCollapseKey(conversationId: string): string {
   return `conversation:${conversationId}`;
 }
 
-/** `conversation` is the state before the actor's message. `joinedUserIds` became members with that message. */
-export async function notifyMembers(
-  context: ServiceContext,
-  conversation: LockedConversation,
-  joinedUserIds: string[],
-): Promise<void> {
-  const { actor, clock } = context;
-  const isBurst = clock.getCurrentTime().getTime() - Date.parse(conversation.lastActivityAt) < BURST_INTERVAL_MS;
-  const memberIds = listMembers(conversation)
-    .filter((member) => member.id !== actor.id && !(isBurst && member.hasUnreadMessages))
-    .map((member) => member.id);
-  const recipients = [...memberIds, ...joinedUserIds];
-  if (recipients.length === 0) {
-    return;
+function listRecipients({ members, lastActivityAt }: ConversationState, message: Message): MemberState[] {
+  const otherMembers = members.filter((member) => member.id !== message.senderId);
+  if (message.joinedNames) {
+    return otherMembers.filter((member) => !isStaff(member));
   }
-
-  await notificationService.sendNotification(context, {
-    recipients,
-    childId: conversation.childId ?? undefined,
-    category: "messages",
-    emailTopic: "messages",
-    buildText: (locale) => buildNewMessageText(locale, actor.name),
-    target: { screen: "Conversation", params: { conversationId: conversation.id } },
-    collapseKey: buildCollapseKey(conversation.id),
-  });
+  const isBurst = Date.parse(message.sentAt) - Date.parse(lastActivityAt) < BURST_INTERVAL_MS;
+  // urgentMessageService notifies the guardians of an urgent message.
+  const recipients = message.isUrgent ? otherMembers.filter(isStaff) : otherMembers;
+  return recipients.filter((member) => !(isBurst && member.hasUnreadMessages));
 }
 
-export function markNotificationsRead(context: ServiceContext, conversationId: string): Promise<void> {
-  return notificationService.endNotifications(context, buildCollapseKey(conversationId), "handled", [context.actor.id]);
+/** `conversation` is the state before `message`. */
+export function buildNotificationWrites(
+  context: ServiceContext,
+  conversation: ConversationState,
+  message: Message,
+): notificationService.NotificationWrites {
+  const { joinedNames, senderName, conversationId } = message;
+  return notificationService.buildNotificationWrites(
+    context,
+    {
+      childId: conversation.childId ?? undefined,
+      category: "messages",
+      emailTopic: "messages",
+      buildText: (locale) =>
+        joinedNames ? buildJoinNoticeText(locale, joinedNames) : buildNewMessageText(locale, senderName),
+      target: { screen: "Conversation", params: { conversationId } },
+      collapseKey: buildCollapseKey(conversationId),
+    },
+    listRecipients(conversation, message),
+  );
 }
 
-export function deleteMemberNotifications(
+/** Ends the conversation's notification for each member who has no unread message left. */
+export async function endObsoleteNotifications(
+  context: ServiceContext,
+  conversationId: string,
+  outcome: notificationService.NotificationOutcome,
+): Promise<void> {
+  const { id, members } = await getConversationState(context, conversationId);
+  const userIds = members.filter((member) => !member.hasUnreadMessages).map((member) => member.id);
+  await notificationService.endNotifications(context, buildCollapseKey(id), outcome, userIds);
+}
+
+export function withdrawMemberNotifications(
   context: ServiceContext,
   conversationId: string,
   userId: string,

@@ -1,4 +1,4 @@
-import { getLocalDate, SOCKET_HEARTBEAT_INTERVAL_MS, type Presence, type PresenceSnapshot } from "@nidelle/contracts";
+import { getLocalDate, SOCKET_HEARTBEAT_INTERVAL_MS, type PresenceSnapshot } from "@nidelle/contracts";
 import * as presenceRepository from "../../repositories/messages/presenceRepository";
 import type { LeaseHolder, PresenceLease } from "../../repositories/messages/presenceRepository";
 import * as realtimeRepository from "../../repositories/operations/realtimeRepository";
@@ -37,8 +37,4 @@ export async function releaseExpiredLeases(context: SystemContext): Promise<void
 export async function getPresenceSnapshot(context: ServiceContext): Promise<PresenceSnapshot> {
   const currentTime = context.clock.getCurrentTime();
   return { onlineUserIds: await presenceRepository.listOnlinePeerIds(context.db, context, currentTime) };
-}
-
-export function loadPresenceFramePayload(context: SystemContext, userId: string): Promise<Presence> {
-  return presenceRepository.getPresence(context.db, userId, context.clock.getCurrentTime());
 }

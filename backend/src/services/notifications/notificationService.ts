@@ -121,12 +121,17 @@ function buildDelivery({ id, userId }: NotificationReference): Delivery {
   return { audience: { kind: "users", userIds: [userId] }, content: { type: "notification.new", recordId: id } };
 }
 
+export interface NotificationWrites {
+  writes: ConditionalWrite[];
+  deliveries: Delivery[];
+}
+
 /** Returns a notification as parts of a guarded statement. The caller has checked the access of `recipients`. */
 export function buildNotificationWrites(
   context: FacilityContext,
   content: Omit<NotificationContent, "isUrgent" | "emailTopic" | "emailJobName" | "deduplicationKey">,
   recipients: Recipient[],
-): { writes: ConditionalWrite[]; deliveries: Delivery[] } {
+): NotificationWrites {
   if (recipients.length === 0) {
     return { writes: [], deliveries: [] };
   }
@@ -200,14 +205,6 @@ export function buildNotification(row: NotificationRow): AppNotification {
   const { id, userId, category, title, body, target, isUrgent, createdAt, readAt } = row;
   const pushText = isUrgent || row.isPushEnabled ? getExternalText(row) : null;
   return { id, userId, category, title, body, target, isUrgent, pushText, createdAt, readAt };
-}
-
-export async function loadNotificationFramePayload(
-  context: SystemContext,
-  notificationId: string,
-): Promise<AppNotification | null> {
-  const row = await notificationRepository.findNotification(context.db, notificationId);
-  return row && buildNotification(row);
 }
 
 export async function deleteExpiredNotifications({ db, clock }: SystemContext): Promise<void> {

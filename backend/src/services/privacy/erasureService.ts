@@ -101,7 +101,7 @@ async function deleteRetainedRecords(context: FacilityContext, childId: string):
 
   // An export of the retained records adds an archive and a notification after the erasure.
   await enqueueFileDeletion(context, await archiveRepository.deleteChildArchives(db, childId, []));
-  await erasureRepository.deleteErasedRows(db, childId, []);
+  await erasureRepository.deleteErasedRows(db, childId, await erasureRepository.listConversationIds(db, childId));
   await erasureRepository.deleteRetainedRows(db, childId);
   await deleteFilesAndCopies(context, child, { documentIds, mediaIds: [], conversationIds: [] });
   await erasureRepository.deleteChild(db, childId);
