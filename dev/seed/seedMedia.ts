@@ -58,6 +58,8 @@ export async function seedMedia(demo: DemoFacility): Promise<void> {
           caption,
           childIds,
           hasNoChildren: childIds.length === 0,
+          // The outing's photo awaits a manager's tag.
+          hasOtherChild: imageName === "kite" && childIds.length > 0,
         } as const;
         await uploadImage(context, imageName, input);
       }

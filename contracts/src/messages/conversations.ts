@@ -90,5 +90,7 @@ export const defaultConversationSchema = z.object({
   guardianName: z.string(),
   /** False until the guardian accepts the invitation. */
   isGuardianActive: z.boolean(),
+  /** A pickup restriction names the guardian. Always false for a guardian. */
+  isGuardianRestricted: z.boolean(),
 });
 export type DefaultConversation = z.infer<typeof defaultConversationSchema>;

@@ -1,16 +1,22 @@
 import { useQueryClient } from "@tanstack/react-query";
-import { useState, type ReactElement, type ReactNode } from "react";
+import type { ReactElement, ReactNode } from "react";
 import { invalidateResource } from "../api/invalidation";
 import { applyPresence, applyReadReceipt, insertCachedMessage, replaceCachedMessage } from "../api/messages/cache";
+import { useDefaultConversations } from "../api/messages/queries";
 import { useSession } from "../auth/useSession";
+import { HomeFetchGate } from "../offline/HomeFetchGate";
 import { useFrameListener } from "../realtime/useSocket";
-import { MessageDraftContext } from "./useMessaging";
 
-/** Owns the session's message drafts, and applies message frames to the query cache. */
+/** Caches the default conversations, so that one that was never opened can be written to offline. */
+function DefaultConversationPrefetcher(): null {
+  useDefaultConversations();
+  return null;
+}
+
+/** Applies message frames to the query cache. */
 export function MessagesProvider({ children }: { children: ReactNode }): ReactElement {
   const { user } = useSession();
   const queryClient = useQueryClient();
-  const [draftsByConversationId] = useState(() => new Map<string, string>());
 
   useFrameListener(({ type, payload }) => {
     switch (type) {
@@ -37,5 +43,12 @@ export function MessagesProvider({ children }: { children: ReactNode }): ReactEl
     }
   });
 
-  return <MessageDraftContext value={draftsByConversationId}>{children}</MessageDraftContext>;
+  return (
+    <>
+      <HomeFetchGate>
+        <DefaultConversationPrefetcher />
+      </HomeFetchGate>
+      {children}
+    </>
+  );
 }

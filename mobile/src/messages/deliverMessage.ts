@@ -28,7 +28,13 @@ export async function deliverMessage(socketClient: SocketClient, input: SendMess
         }
       }
 
-      const timer = setTimeout(rejectUnacknowledged, ACK_TIMEOUT_MS);
+      /** The server can have stored the message. The reconnection refetches the thread, which then shows it. */
+      function handleTimeout(): void {
+        rejectUnacknowledged();
+        socketClient.handleConnectionLoss();
+      }
+
+      const timer = setTimeout(handleTimeout, ACK_TIMEOUT_MS);
       const removeStatusListener = socketClient.statusStore.subscribe((status) => {
         if (status === "offline") {
           rejectUnacknowledged();

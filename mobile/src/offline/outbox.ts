@@ -134,6 +134,8 @@ export class Outbox {
     if (attachment) {
       await this.discardEntry(attachment);
     }
+    // The server can have stored the entry, if only its response was lost.
+    this.options.onResourceChange(entry.kind.resource);
     void this.flushEntries();
   }
 

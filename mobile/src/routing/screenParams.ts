@@ -181,6 +181,7 @@ export type AppParamList = {
   MedicationRecord: { medicationId: string };
 
   // messages
+  ChildConversation: { childId: string };
   Conversation: { conversationId: string };
   ConversationDetails: { conversationId: string };
   ConversationForm: undefined;

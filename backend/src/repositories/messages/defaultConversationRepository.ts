@@ -6,9 +6,11 @@ import { selectAccessibleChildIds, type AccessScope } from "../children/accessRe
 
 function selectDefaultConversations(scope: AccessScope): Sql {
   const { actor } = scope;
+  const isRestricted = sql`EXISTS (SELECT FROM pickup_restrictions WHERE child_id = children.id AND user_id = users.id)`;
   return sql`
     SELECT conversations.id, conversations.child_id, children.full_name AS child_name,
-      guardian_id, users.name AS guardian_name, users.status = 'active' AS is_guardian_active
+      guardian_id, users.name AS guardian_name, users.status = 'active' AS is_guardian_active,
+      ${actor.role === "guardian" ? sql`false` : isRestricted} AS is_guardian_restricted
     FROM conversations
     JOIN guardianships ON guardianships.child_id = conversations.child_id AND guardianships.user_id = guardian_id
     JOIN children ON children.id = conversations.child_id

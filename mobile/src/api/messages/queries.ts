@@ -1,4 +1,11 @@
-import { mediaEndpoints, messageEndpoints, type Conversation, type Media, type Message } from "@nidelle/contracts";
+import {
+  mediaEndpoints,
+  messageEndpoints,
+  type Conversation,
+  type DefaultConversation,
+  type MediaDetails,
+  type Message,
+} from "@nidelle/contracts";
 import {
   useInfiniteQuery,
   useMutation,
@@ -8,13 +15,17 @@ import {
 } from "@tanstack/react-query";
 import type { FormQueryState } from "../../components/QueryContent";
 import { useApiClient, type ApiMutation } from "../useApi";
-import { buildQueryMeta, buildQueryOptions, useEndpointQuery } from "../useEndpoint";
+import { buildQueryMeta, buildQueryOptions, useEndpointList, useEndpointQuery } from "../useEndpoint";
 import { useListedRecord } from "../useListedRecord";
 import { buildMessagesQueryKey, type MessagePages } from "./cache";
 
 export function useConversation(conversationId: string): FormQueryState<Conversation> {
   const query = useEndpointQuery(messageEndpoints.getConversation, { params: { id: conversationId } });
   return useListedRecord(query, messageEndpoints.listConversations, conversationId);
+}
+
+export function useDefaultConversations(): UseQueryResult<DefaultConversation[]> {
+  return useEndpointList(messageEndpoints.listDefaultConversations, { query: {} });
 }
 
 function listOldestFirst(data: MessagePages): Message[] {
@@ -39,9 +50,10 @@ export function useMessages(conversationId: string): UseInfiniteQueryResult<Mess
 }
 
 /** A Message has only the id of its attachment, because photo consent makes the result specific to each reader. */
-export function useAttachment(mediaId: string): UseQueryResult<Media> {
+export function useAttachment(mediaId: string | null): UseQueryResult<MediaDetails> {
   return useQuery({
-    ...buildQueryOptions(useApiClient(), mediaEndpoints.getMediaDetails, { params: { id: mediaId } }),
+    ...buildQueryOptions(useApiClient(), mediaEndpoints.getMediaDetails, { params: { id: mediaId ?? "" } }),
+    enabled: mediaId !== null,
     // useMediaDetails is never cached, so the two cannot share a key.
     queryKey: ["media", "attachment", mediaId],
   });

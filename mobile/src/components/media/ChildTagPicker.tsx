@@ -19,6 +19,10 @@ interface ChildTagPickerProps {
   onChange(tags: MediaTags): void;
   /** The group whose children are listed first, when no child is tagged. */
   initialGroupId?: string | null;
+  /** Offers `hasOtherChild`. */
+  allowsOtherChild?: boolean;
+  /** The stored tags that the user cannot see or change. */
+  inaccessibleTagCount?: number;
   errorMessage?: string;
 }
 
@@ -27,6 +31,8 @@ function ChildTagList({
   value,
   onChange,
   initialGroupId,
+  allowsOtherChild = false,
+  inaccessibleTagCount = 0,
 }: ChildTagPickerProps & { taggableChildren: TaggableChild[] }): ReactElement {
   const { t } = useTranslation(["media", "common"]);
   const taggedChildren = taggableChildren.filter((child) => value.childIds.includes(child.id));
@@ -39,6 +45,8 @@ function ChildTagList({
     return { value: id, label: tagCount > 0 ? `${name} (${tagCount})` : name };
   });
   const namesWithoutConsent = taggedChildren.filter((child) => !child.hasPhotoConsent).map(getFullName);
+  // A tagged child who has left is not among the taggable ones.
+  const unlistedTagCount = inaccessibleTagCount + value.childIds.length - taggedChildren.length;
 
   return (
     <View className="gap-2">
@@ -60,18 +68,32 @@ function ChildTagList({
               leading={<Avatar personId={child.id} name={getFullName(child)} />}
               title={getFullName(child)}
               isChecked={value.childIds.includes(child.id)}
-              onPress={() => onChange({ childIds: toggleItem(value.childIds, child.id), hasNoChildren: false })}
+              onPress={() =>
+                onChange({ ...value, childIds: toggleItem(value.childIds, child.id), hasNoChildren: false })
+              }
             >
               {!child.hasPhotoConsent && <Badge icon="eye-off-outline" tone="warning" label={t("tags.noConsent")} />}
             </ListRow>
           ))}
-        <ListRow
-          leading={<IconTile name="color-palette-outline" tone="secondary" />}
-          title={t("tags.noChildren")}
-          isChecked={value.hasNoChildren}
-          onPress={() => onChange({ childIds: [], hasNoChildren: !value.hasNoChildren })}
-        />
+        {allowsOtherChild && (
+          <ListRow
+            leading={<IconTile name="help-outline" tone="secondary" />}
+            title={t("tags.otherChild")}
+            isChecked={value.hasOtherChild ?? false}
+            onPress={() => onChange({ ...value, hasNoChildren: false, hasOtherChild: !value.hasOtherChild })}
+          />
+        )}
+        {inaccessibleTagCount === 0 && (
+          <ListRow
+            leading={<IconTile name="color-palette-outline" tone="secondary" />}
+            title={t("tags.noChildren")}
+            isChecked={value.hasNoChildren}
+            onPress={() => onChange({ childIds: [], hasNoChildren: !value.hasNoChildren })}
+          />
+        )}
       </Card>
+      {unlistedTagCount > 0 && <Notice tone="primary" message={t("tags.unlistedCount", { count: unlistedTagCount })} />}
+      {value.hasOtherChild && <Notice tone="warning" message={t("tags.otherChildWarning")} />}
       {namesWithoutConsent.length > 0 && (
         <Notice
           tone="warning"

@@ -46,23 +46,31 @@ function ThumbnailTile({ item, uri }: ThumbnailTileProps): ReactElement {
 
 interface MediaThumbnailProps {
   media: Media;
+  /** Marks an item that some of its families cannot see. */
+  isWithheld?: boolean;
   /** The default opens the viewer, which displays photos and videos. */
   onPress?: () => void;
 }
 
-export function MediaThumbnail({ media, onPress }: MediaThumbnailProps): ReactElement {
+export function MediaThumbnail({ media, isWithheld = false, onPress }: MediaThumbnailProps): ReactElement {
   const { t } = useTranslation("media");
   const navigation = useAppNavigation();
   const { formatDateTime } = useFormatters();
   const { data: uri } = useImageUri(media, "thumbnail");
+  const labels = [t(`kinds.${media.kind}`), formatDateTime(media.createdAt), isWithheld && t("withheld.mark")];
   return (
     <Pressable
       role="button"
-      aria-label={`${t(`kinds.${media.kind}`)}, ${formatDateTime(media.createdAt)}`}
+      aria-label={labels.filter(Boolean).join(", ")}
       onPress={() => (onPress ? onPress() : navigation.navigate("MediaViewer", { mediaId: media.id }))}
       className="w-full active:opacity-70"
     >
       <ThumbnailTile item={media} uri={uri} />
+      {isWithheld && (
+        <View className="absolute left-1 right-1 top-1">
+          <Badge icon="eye-off-outline" tone="warning" label={t("withheld.mark")} />
+        </View>
+      )}
     </Pressable>
   );
 }

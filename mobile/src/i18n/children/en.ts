@@ -21,7 +21,6 @@ export const en: typeof fr = {
     tabs: { day: "Day", health: "Health", family: "Family", file: "File" },
     actions: { call: "Call", write: "Write", photo: "Photo", photos: "Photos", note: "Note" },
     callTitle: "Who to call?",
-    writeTitle: "Who to write to?",
     observation: "Write an observation",
     dailyRecords: "Day to day",
     paperwork: "Documents and forms",

@@ -19,7 +19,6 @@ export const fr = {
     tabs: { day: "Journée", health: "Santé", family: "Famille", file: "Dossier" },
     actions: { call: "Appeler", write: "Écrire", photo: "Photo", photos: "Photos", note: "Noter" },
     callTitle: "Qui appeler ?",
-    writeTitle: "À qui écrire ?",
     observation: "Écrire une observation",
     dailyRecords: "Au quotidien",
     paperwork: "Documents et formulaires",

@@ -40,10 +40,24 @@ export const en: typeof fr = {
   tags: {
     label: "Who is shown?",
     noChildren: "No children shown",
+    otherChild: "Another child is visible",
+    otherChildWarning: "No family will see this until a manager has tagged that child.",
+    unlistedCount_one: "{{count}} child who isn’t in this list stays tagged.",
+    unlistedCount_other: "{{count}} children who aren’t in this list stay tagged.",
     noConsent: "No photo consent",
     consentWarning_one: "{{names}} has no photo consent. Other families won’t see this.",
     consentWarning_other:
       "{{names}} have no photo consent. No family will see this, unless all of these children are theirs.",
+  },
+  withheld: {
+    mark: "Hidden",
+    names: "Hidden from {{names}}",
+    count_one: "Hidden from {{count}} parent",
+    count_other: "Hidden from {{count}} parents",
+    unnamedCount_one: "{{count}} parent of another group",
+    unnamedCount_other: "{{count}} parents of other groups",
+    consentReason: "It shows another family’s child, who has no photo consent.",
+    otherChildReason: "It shows a child whom a manager still has to tag.",
   },
   form: {
     title: "Edit details",
@@ -95,6 +109,7 @@ export const en: typeof fr = {
     MEDIA_TOO_LARGE: "This file is over the {{maxMegabytes}} MB limit.",
     VIDEO_TOO_LONG: "This video is longer than 3 minutes. Trim it, then try again.",
     MEDIA_TAGS_REQUIRED: "Select the children shown, or say that there are none.",
+    MEDIA_OTHER_CHILD_UNTAGGED: "Tag the other child, or leave it to a manager.",
     MEDIA_ALREADY_ATTACHED: "This file is already attached elsewhere. Add it again.",
   },
 };

@@ -38,10 +38,24 @@ export const fr = {
   tags: {
     label: "Qui voit-on ?",
     noChildren: "Aucun enfant visible",
+    otherChild: "Un autre enfant est visible",
+    otherChildWarning: "Aucune famille ne verra ce contenu avant que la direction ait identifié cet enfant.",
+    unlistedCount_one: "{{count}} enfant qui n’est pas dans cette liste reste identifié.",
+    unlistedCount_other: "{{count}} enfants qui ne sont pas dans cette liste restent identifiés.",
     noConsent: "Sans autorisation photo",
     consentWarning_one: "{{names}} n’a pas d’autorisation photo. Les autres familles ne verront pas ce contenu.",
     consentWarning_other:
       "{{names}} n’ont pas d’autorisation photo. Aucune famille ne verra ce contenu, sauf si ces enfants sont tous les siens.",
+  },
+  withheld: {
+    mark: "Masquée",
+    names: "Masquée pour {{names}}",
+    count_one: "Masquée pour {{count}} parent",
+    count_other: "Masquée pour {{count}} parents",
+    unnamedCount_one: "{{count}} parent d’un autre groupe",
+    unnamedCount_other: "{{count}} parents d’autres groupes",
+    consentReason: "On y voit l’enfant d’une autre famille, qui n’a pas d’autorisation photo.",
+    otherChildReason: "On y voit un enfant que la direction doit encore identifier.",
   },
   form: {
     title: "Modifier les détails",
@@ -95,6 +109,7 @@ export const fr = {
     MEDIA_TOO_LARGE: "Ce fichier dépasse la limite de {{maxMegabytes}} Mo.",
     VIDEO_TOO_LONG: "Cette vidéo dure plus de 3 minutes. Raccourcissez-la, puis réessayez.",
     MEDIA_TAGS_REQUIRED: "Indiquez les enfants que l’on voit, ou précisez qu’il n’y en a aucun.",
+    MEDIA_OTHER_CHILD_UNTAGGED: "Cochez l’autre enfant visible, ou laissez la direction l’identifier.",
     MEDIA_ALREADY_ATTACHED: "Ce fichier est déjà joint ailleurs. Ajoutez-le de nouveau.",
   },
 };

@@ -7,6 +7,6 @@ export const messages: Translations<typeof fr> = {
   en,
   "fr-FR": {
     list: { emptyGuardianHint: "Une question, un mot sur la nuit ? Écrivez à l’équipe." },
-    form: { toEducators: "L’équipe qui l’accueille" },
+    urgent: { hint: "Un e-mail part aussitôt. On vous avertit s’il n’est pas lu en 5 minutes." },
   },
 };

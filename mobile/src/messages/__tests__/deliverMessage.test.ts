@@ -7,6 +7,7 @@ function startDelivery() {
   const socketClient = {
     statusStore: createStore(() => "online"),
     sendFrame: jest.fn(() => true),
+    handleConnectionLoss: jest.fn(),
     addFrameListener(listener) {
       listeners.add(listener);
       return () => listeners.delete(listener);
@@ -29,6 +30,14 @@ it("fails with a network error when no ack arrives within the timeout", async ()
   await jest.advanceTimersByTimeAsync(ACK_TIMEOUT_MS);
 
   expect(await result).toMatchObject({ code: "NETWORK_UNAVAILABLE" });
+});
+
+it("replaces a socket that delivers no ack, so that the thread is refetched", async () => {
+  const { socketClient } = startDelivery();
+
+  await jest.advanceTimersByTimeAsync(ACK_TIMEOUT_MS);
+
+  expect(socketClient.handleConnectionLoss).toHaveBeenCalledTimes(1);
 });
 
 it("fails with the code of a message.error frame", async () => {

@@ -1,4 +1,4 @@
-import type { GalleryItemInput, MediaTags } from "@nidelle/contracts";
+import type { GalleryItemInput, MediaDetails, MediaTags } from "@nidelle/contracts";
 import type { ReactElement } from "react";
 import { useController, type Control } from "react-hook-form";
 import { useTranslation } from "react-i18next";
@@ -9,37 +9,54 @@ import { ChildTagPicker } from "../../components/media/ChildTagPicker";
 
 interface GalleryItemFieldsProps {
   control: Control<GalleryItemInput, unknown, GalleryItemInput>;
+  /** The edited item. An attachment has only tags. */
+  item?: MediaDetails;
 }
 
-export function GalleryItemFields({ control }: GalleryItemFieldsProps): ReactElement {
+export function GalleryItemFields({ control, item }: GalleryItemFieldsProps): ReactElement {
   const { t } = useTranslation("media");
   const groups = useTaggingOptions().data?.groups ?? [];
   const childIdsController = useController({ control, name: "childIds" });
   const hasNoChildrenController = useController({ control, name: "hasNoChildren" });
+  const hasOtherChildController = useController({ control, name: "hasOtherChild" });
 
   function changeTags(tags: MediaTags): void {
     hasNoChildrenController.field.onChange(tags.hasNoChildren);
+    hasOtherChildController.field.onChange(tags.hasOtherChild ?? false);
     childIdsController.field.onChange(tags.childIds);
   }
 
   return (
     <>
       <ChildTagPicker
-        value={{ childIds: childIdsController.field.value, hasNoChildren: hasNoChildrenController.field.value }}
+        value={{
+          childIds: childIdsController.field.value,
+          hasNoChildren: hasNoChildrenController.field.value,
+          hasOtherChild: hasOtherChildController.field.value,
+        }}
+        allowsOtherChild
+        inaccessibleTagCount={item?.inaccessibleTagCount}
         onChange={changeTags}
         initialGroupId={childIdsController.formState.defaultValues?.groupId}
         errorMessage={childIdsController.fieldState.error?.message}
       />
-      <ChoiceField
-        control={control}
-        name="groupId"
-        label={t("form.audience")}
-        options={[
-          ...groups.map(({ id, name }) => ({ value: id, label: t("form.groupAudience", { name }) })),
-          { value: null, label: t(hasNoChildrenController.field.value ? "form.allFamilies" : "form.taggedFamilies") },
-        ]}
-      />
-      <TextField control={control} name="caption" label={t("form.caption")} />
+      {item?.purpose !== "message" && (
+        <>
+          <ChoiceField
+            control={control}
+            name="groupId"
+            label={t("form.audience")}
+            options={[
+              ...groups.map(({ id, name }) => ({ value: id, label: t("form.groupAudience", { name }) })),
+              {
+                value: null,
+                label: t(hasNoChildrenController.field.value ? "form.allFamilies" : "form.taggedFamilies"),
+              },
+            ]}
+          />
+          <TextField control={control} name="caption" label={t("form.caption")} />
+        </>
+      )}
     </>
   );
 }

@@ -1,4 +1,4 @@
-import { galleryItemSchema, mediaEndpoints, type GalleryItemInput, type MediaDetails } from "@nidelle/contracts";
+import { mediaEndpoints, type GalleryItemInput, type MediaDetails } from "@nidelle/contracts";
 import type { ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { View } from "react-native";
@@ -8,17 +8,25 @@ import { FormLoader } from "../../components/form/FormLoader";
 import { FormScreen } from "../../components/form/FormScreen";
 import { useSchemaForm } from "../../components/form/useSchemaForm";
 import type { ScreenProps } from "../../routing/screenParams";
+import { buildGalleryFormSchema } from "./galleryFormSchema";
 import { GalleryItemFields } from "./GalleryItemFields";
 import { MediaThumbnail } from "../../components/media/MediaThumbnail";
 
-function getValues({ childIds, groupId, caption }: MediaDetails): GalleryItemInput {
-  return { childIds, hasNoChildren: childIds.length === 0, groupId, caption };
+function getValues({
+  childIds,
+  inaccessibleTagCount,
+  hasOtherChild,
+  groupId,
+  caption,
+}: MediaDetails): GalleryItemInput {
+  const hasNoChildren = childIds.length + inaccessibleTagCount === 0 && !hasOtherChild;
+  return { childIds, hasNoChildren, hasOtherChild, groupId, caption };
 }
 
 function GalleryItemForm({ item }: { item: MediaDetails }): ReactElement {
   const { t } = useTranslation("media");
   const updateItem = useEndpointMutation(mediaEndpoints.updateGalleryItem);
-  const form = useSchemaForm(galleryItemSchema, getValues(item));
+  const form = useSchemaForm(buildGalleryFormSchema(item.inaccessibleTagCount), getValues(item));
   return (
     <FormScreen
       title={t("form.title")}
@@ -29,7 +37,7 @@ function GalleryItemForm({ item }: { item: MediaDetails }): ReactElement {
       <View className="w-56 self-center">
         <MediaThumbnail media={item} />
       </View>
-      <GalleryItemFields control={form.control} />
+      <GalleryItemFields control={form.control} item={item} />
     </FormScreen>
   );
 }

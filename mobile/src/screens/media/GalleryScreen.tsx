@@ -88,6 +88,7 @@ export function GalleryScreen({ route }: ScreenProps<"Gallery">): ReactElement {
             <View key={item.id} className="px-1" style={{ width: `${100 / columnCount}%` }}>
               <MediaThumbnail
                 media={item}
+                isWithheld={item.hasOtherChild || item.hiddenFrom !== null}
                 onPress={() => navigation.navigate("GalleryViewer", { ...filter, mediaId: item.id })}
               />
             </View>

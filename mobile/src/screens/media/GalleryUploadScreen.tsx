@@ -1,4 +1,4 @@
-import { galleryItemSchema, type GalleryItemInput } from "@nidelle/contracts";
+import type { GalleryItemInput } from "@nidelle/contracts";
 import { useMutation } from "@tanstack/react-query";
 import { useEffect, useState, type ReactElement } from "react";
 import { useTranslation } from "react-i18next";
@@ -15,6 +15,7 @@ import type { LocalMedia } from "../../media/localMedia";
 import { useMediaUpload } from "../../media/useMediaUpload";
 import type { ScreenProps } from "../../routing/screenParams";
 import { useAppNavigation } from "../../routing/useAppNavigation";
+import { buildGalleryFormSchema } from "./galleryFormSchema";
 import { GalleryItemFields } from "./GalleryItemFields";
 import { MediaPicker } from "../../components/media/MediaPicker";
 import { LocalMediaThumbnail } from "../../components/media/MediaThumbnail";
@@ -28,9 +29,10 @@ export function GalleryUploadScreen({ route }: ScreenProps<"GalleryUpload">): Re
   const { showToast } = useToast();
   const { enqueueUpload } = useMediaUpload();
   const [files, setFiles] = useState<LocalMedia[]>([]);
-  const form = useSchemaForm(galleryItemSchema, {
+  const form = useSchemaForm(buildGalleryFormSchema(), {
     childIds: childId ? [childId] : [],
     hasNoChildren: false,
+    hasOtherChild: false,
     groupId: groupId ?? null,
     caption: "",
   });

@@ -67,14 +67,16 @@ function EditButtons({ item }: { item: MediaDetails }): ReactElement {
         label={t("form.title")}
         onPress={() => navigation.navigate("GalleryItemForm", { mediaId: item.id })}
       />
-      <DestructiveButton
-        icon="trash-outline"
-        label={t("viewer.delete")}
-        question={t(item.kind === "video" ? "viewer.deleteVideoQuestion" : "viewer.deletePhotoQuestion")}
-        consequence={t("viewer.deleteConsequence")}
-        confirmLabel={t("viewer.deleteConfirm")}
-        onConfirm={deleteItem}
-      />
+      {item.purpose === "gallery" && (
+        <DestructiveButton
+          icon="trash-outline"
+          label={t("viewer.delete")}
+          question={t(item.kind === "video" ? "viewer.deleteVideoQuestion" : "viewer.deletePhotoQuestion")}
+          consequence={t("viewer.deleteConsequence")}
+          confirmLabel={t("viewer.deleteConfirm")}
+          onConfirm={deleteItem}
+        />
+      )}
     </>
   );
 }

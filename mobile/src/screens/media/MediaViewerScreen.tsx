@@ -7,6 +7,7 @@ import { useMediaDetails, useTaggingOptions } from "../../api/media";
 import { useEndpointPages } from "../../api/useEndpoint";
 import { AppText } from "../../components/AppText";
 import { IconButton } from "../../components/Button";
+import { WithheldMediaNote } from "../../components/media/WithheldMediaNote";
 import { ErrorPlaceholder } from "../../components/Placeholder";
 import { Screen } from "../../components/layout/Screen";
 import { useFormatters } from "../../i18n/useFormatters";
@@ -30,6 +31,7 @@ function ViewerFooter({ item }: { item: MediaDetails }): ReactElement {
           {names.join(", ")}
         </AppText>
       )}
+      <WithheldMediaNote media={item} />
       <MediaActions item={item} />
     </View>
   );

@@ -14,13 +14,13 @@ import { useMediaUpload } from "../../media/useMediaUpload";
 import { ChildTagPicker } from "../../components/media/ChildTagPicker";
 import { MediaPicker } from "../../components/media/MediaPicker";
 import { LocalMediaThumbnail } from "../../components/media/MediaThumbnail";
-import { useSendMessage } from "./useSendMessage";
 
 interface AttachmentSheetProps {
-  conversationId: string;
   /** The composer's text, which becomes the body of the message. */
   draft: string;
+  allowsOtherChild: boolean;
   onDraftChange(text: string): void;
+  onSend(attachmentId: string): Promise<void>;
   onClose(): void;
 }
 
@@ -30,16 +30,16 @@ interface AttachmentFormProps extends AttachmentSheetProps {
 }
 
 function AttachmentForm({
-  conversationId,
   file,
   draft,
+  allowsOtherChild,
   onDraftChange,
+  onSend,
   onRemoveFile,
   onClose,
 }: AttachmentFormProps): ReactElement {
   const { t } = useTranslation("messages");
   const { enqueueUpload } = useMediaUpload();
-  const sendMessage = useSendMessage(conversationId);
   const [tags, setTags] = useState<MediaTags>({ childIds: [], hasNoChildren: false });
   const requiresTags = file.kind !== "document";
 
@@ -49,12 +49,9 @@ function AttachmentForm({
         throw new RequestError("MEDIA_TAGS_REQUIRED", `kind=${file.kind} requires childIds or hasNoChildren`);
       }
       await enqueueUpload(file, { purpose: "message", ...(requiresTags && tags) });
-      await sendMessage(draft, file.id);
+      await onSend(file.id);
     },
-    onSuccess() {
-      onDraftChange("");
-      onClose();
-    },
+    onSuccess: onClose,
   });
 
   return (
@@ -67,7 +64,7 @@ function AttachmentForm({
           {file.fileName}
         </AppText>
       </View>
-      {requiresTags && <ChildTagPicker value={tags} onChange={setTags} />}
+      {requiresTags && <ChildTagPicker allowsOtherChild={allowsOtherChild} value={tags} onChange={setTags} />}
       <TextControl
         kind="multiline"
         label={t("attachments.caption")}

@@ -10,7 +10,7 @@ import { Card } from "../../components/Card";
 import { DestructiveButton } from "../../components/ConfirmDialog";
 import { IconTile } from "../../components/Icon";
 import { ListRow } from "../../components/ListRow";
-import { ErrorNotice } from "../../components/Notice";
+import { ErrorNotice, Notice } from "../../components/Notice";
 import { QueryContent } from "../../components/QueryContent";
 import { Screen } from "../../components/layout/Screen";
 import { ScrollContent } from "../../components/layout/ScrollContent";
@@ -50,6 +50,9 @@ function ConversationDetails({ conversation }: { conversation: Conversation }): 
         )}
       </Card>
       <MemberSection conversation={conversation} />
+      {conversation.kind === "family" && conversation.includesEducators && (
+        <Notice tone="primary" message={t("details.teamHint")} />
+      )}
       <ErrorNotice error={updateConversation.error} />
       <Button
         variant="tonal"
@@ -63,13 +66,15 @@ function ConversationDetails({ conversation }: { conversation: Conversation }): 
           )
         }
       />
-      <DestructiveButton
-        label={t("details.leave")}
-        question={t("details.leaveQuestion")}
-        consequence={t("details.leaveConsequence")}
-        confirmLabel={t("details.leaveConfirm")}
-        onConfirm={leaveConversation}
-      />
+      {user.id !== conversation.guardianId && (
+        <DestructiveButton
+          label={t("details.leave")}
+          question={t("details.leaveQuestion")}
+          consequence={t("details.leaveConsequence")}
+          confirmLabel={t("details.leaveConfirm")}
+          onConfirm={leaveConversation}
+        />
+      )}
     </>
   );
 }

@@ -12,7 +12,8 @@ import { useTranslation } from "react-i18next";
 import { useChildren } from "../../api/children";
 import { useEndpointMutation } from "../../api/useEndpoint";
 import { useSession } from "../../auth/useSession";
-import { ChoiceField } from "../../components/form/ChoiceField";
+import { AppText } from "../../components/AppText";
+import { Button } from "../../components/Button";
 import { FormLoader } from "../../components/form/FormLoader";
 import { FormScreen } from "../../components/form/FormScreen";
 import { TextField } from "../../components/form/TextField";
@@ -22,14 +23,12 @@ import { useAppNavigation } from "../../routing/useAppNavigation";
 import { ConversationChildPicker } from "./ConversationChildPicker";
 import { RecipientPicker } from "./RecipientPicker";
 
-/** The form addresses either the child's educators or the selected users, never both. */
-const conversationFormSchema = createConversationSchema
-  .refine(({ includesEducators, memberIds }) => includesEducators || memberIds.length > 0, {
-    path: ["memberIds"],
-    params: { code: "RECIPIENT_REQUIRED" },
-  })
-  .transform((input) => (input.includesEducators ? { ...input, memberIds: [] } : input));
+const conversationFormSchema = createConversationSchema.refine(({ memberIds }) => memberIds.length > 0, {
+  path: ["memberIds"],
+  params: { code: "RECIPIENT_REQUIRED" },
+});
 
+/** Creates a conversation between named members. */
 function ConversationForm({ candidates }: { candidates: Child[] }): ReactElement {
   const { t } = useTranslation("messages");
   const navigation = useAppNavigation();
@@ -42,10 +41,9 @@ function ConversationForm({ candidates }: { candidates: Child[] }): ReactElement
     childId: defaultChildId,
     memberIds: [],
     title: "",
-    includesEducators: !isStaffUser,
   });
   const { control } = form;
-  const [kind, includesEducators] = useWatch({ control, name: ["kind", "includesEducators"] });
+  const kind = useWatch({ control, name: "kind" });
   const childIdController = useController({ control, name: "childId" });
   const memberIdsController = useController({ control, name: "memberIds" });
   const childId = childIdController.field.value ?? null;
@@ -80,19 +78,18 @@ function ConversationForm({ candidates }: { candidates: Child[] }): ReactElement
           onChange={(value) => changeScope({ kind, childId: value })}
         />
       )}
-      {!isStaffUser && (
-        <ChoiceField
-          control={control}
-          name="includesEducators"
-          label={t("form.audience")}
-          hint={t("form.guardianHint")}
-          options={[
-            { value: true, label: t("form.toEducators") },
-            { value: false, label: t("form.toSelectedStaff") },
-          ]}
-        />
+      {childId !== null && (
+        <>
+          <Button
+            variant="tonal"
+            icon="chatbubbles-outline"
+            label={t(isStaffUser ? "form.writeAsTeam" : "form.writeToTeam")}
+            onPress={() => navigation.navigate("ChildConversation", { childId })}
+          />
+          <AppText color="secondary">{t("form.privateHint")}</AppText>
+        </>
       )}
-      {!includesEducators && (kind === "team" || childId !== null) && (
+      {(kind === "team" || childId !== null) && (
         <RecipientPicker
           scope={{ kind, childId }}
           errorMessage={memberIdsController.fieldState.error?.message}

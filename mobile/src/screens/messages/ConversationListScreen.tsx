@@ -12,7 +12,7 @@ import { SplitView, useDetailSelection } from "../../components/layout/SplitView
 import { useLayout } from "../../theme/useLayout";
 import { useAppNavigation } from "../../routing/useAppNavigation";
 import { ConversationRow } from "./ConversationRow";
-import { ConversationPanel } from "./ConversationScreen";
+import { ConversationPanel } from "./ConversationPanel";
 import { UndeliverableMessages } from "./UndeliverableMessages";
 import { joinNames } from "./useConversationLabels";
 

@@ -1,4 +1,10 @@
-import { addConversationMembersSchema, messageEndpoints, type Conversation } from "@nidelle/contracts";
+import {
+  addConversationMembersSchema,
+  messageEndpoints,
+  isStaff,
+  type Conversation,
+  type ConversationMember,
+} from "@nidelle/contracts";
 import type { ReactElement } from "react";
 import { useController } from "react-hook-form";
 import { useTranslation } from "react-i18next";
@@ -13,12 +19,25 @@ import { Screen } from "../../components/layout/Screen";
 import { ScrollContent } from "../../components/layout/ScrollContent";
 import type { ScreenProps } from "../../routing/screenParams";
 import { RecipientPicker } from "./RecipientPicker";
+import { joinNames } from "./useConversationLabels";
 
-function ConversationMemberForm({ conversation }: { conversation: Conversation }): ReactElement {
+interface ConversationMemberFormProps {
+  conversation: Conversation;
+  recipients: ConversationMember[];
+}
+
+/** A default conversation is never offered to another guardian. */
+function listExcludedIds({ guardianId, memberIds }: Conversation, recipients: ConversationMember[]): string[] {
+  return recipients.filter((user) => memberIds.includes(user.id) || (guardianId && !isStaff(user))).map(({ id }) => id);
+}
+
+function ConversationMemberForm({ conversation, recipients }: ConversationMemberFormProps): ReactElement {
   const { t } = useTranslation("messages");
   const addMembers = useEndpointMutation(messageEndpoints.addMembers);
   const form = useSchemaForm(addConversationMembersSchema, { memberIds: [] });
   const { field, fieldState } = useController({ control: form.control, name: "memberIds" });
+  const currentGuardians = conversation.members.filter((user) => !isStaff(user));
+  const addedGuardians = recipients.filter((user) => !isStaff(user) && field.value.includes(user.id));
 
   return (
     <FormScreen
@@ -27,10 +46,21 @@ function ConversationMemberForm({ conversation }: { conversation: Conversation }
       submitLabel={t("details.add")}
       onSubmit={(body) => addMembers.mutateAsync({ params: { id: conversation.id }, body })}
     >
-      <Notice tone="primary" message={t("details.addMembersHint")} />
+      {currentGuardians.length > 0 && addedGuardians.length > 0 ? (
+        <Notice
+          tone="warning"
+          title={t("details.sharingTitle")}
+          message={t("details.sharingWarning", {
+            addedNames: joinNames(addedGuardians),
+            currentNames: joinNames(currentGuardians),
+          })}
+        />
+      ) : (
+        <Notice tone="primary" message={t("details.addMembersHint")} />
+      )}
       <RecipientPicker
         scope={conversation}
-        excludedIds={conversation.memberIds}
+        excludedIds={listExcludedIds(conversation, recipients)}
         errorMessage={fieldState.error?.message}
         selectedIds={field.value}
         onChange={field.onChange}
@@ -49,14 +79,14 @@ function RecipientLoader({ conversation }: { conversation: Conversation }): Reac
       })}
     >
       {(recipients) =>
-        recipients.every(({ id }) => conversation.memberIds.includes(id)) ? (
+        listExcludedIds(conversation, recipients).length === recipients.length ? (
           <Screen title={t("details.addMembers")}>
             <ScrollContent>
               <Placeholder icon="people-outline" title={t("form.noRecipients")} />
             </ScrollContent>
           </Screen>
         ) : (
-          <ConversationMemberForm conversation={conversation} />
+          <ConversationMemberForm conversation={conversation} recipients={recipients} />
         )
       }
     </FormLoader>

@@ -23,6 +23,9 @@ function usePreviewText({ lastMessage, members }: Conversation): string {
   if (!lastMessage) {
     return t("list.noMessages");
   }
+  if (lastMessage.joinedNames) {
+    return t("thread.joined", { count: lastMessage.joinedNames.length, names: lastMessage.joinedNames.join(", ") });
+  }
   const text = lastMessage.body || t("attachments.generic");
   if (lastMessage.senderId === user.id) {
     return t("list.preview", { name: t("thread.you"), text });
@@ -35,7 +38,7 @@ export function ConversationRow({ conversation, isSelected, onPress }: Conversat
   const { formatDate, formatTime } = useFormatters();
   const { title, subtitle, avatar, onlineNames } = useConversationLabels(conversation);
   const previewText = usePreviewText(conversation);
-  const { id, kind, lastActivityAt, unreadCount } = conversation;
+  const { id, kind, lastActivityAt, lastMessage, unreadCount } = conversation;
   const hasUnsentMessage = useUnsentMessages().some(({ body }) => body.conversationId === id);
   const activityDate = getLocalDate(lastActivityAt, useSession().facility.timezone);
   const isToday = activityDate === useToday();
@@ -55,9 +58,11 @@ export function ConversationRow({ conversation, isSelected, onPress }: Conversat
           <AppText variant="strong" numberOfLines={1} className="flex-1">
             {title}
           </AppText>
-          <AppText variant="caption" color="secondary">
-            {isToday ? formatTime(lastActivityAt) : formatDate(activityDate, "short")}
-          </AppText>
+          {lastMessage && (
+            <AppText variant="caption" color="secondary">
+              {isToday ? formatTime(lastActivityAt) : formatDate(activityDate, "short")}
+            </AppText>
+          )}
         </View>
         {subtitle !== "" && (
           <AppText variant="caption" color="messages" numberOfLines={1}>
@@ -81,6 +86,9 @@ export function ConversationRow({ conversation, isSelected, onPress }: Conversat
             </View>
           )}
         </View>
+        {unreadCount > 0 && lastMessage?.isUrgent && (
+          <Badge icon="alert-circle" tone="danger" label={t("urgent.label")} />
+        )}
         {hasUnsentMessage && <Badge icon="warning" tone="warning" label={t("list.hasUnsentMessage")} />}
         {onlineNames.length > 0 && <Badge icon="radio-button-on" tone="success" label={t("presence.online")} />}
       </View>

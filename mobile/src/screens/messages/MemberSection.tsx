@@ -33,7 +33,8 @@ export function MemberSection({ conversation }: { conversation: Conversation }):
             subtitle={member.id === user.id ? t("thread.you") : t(`common:roles.${member.role}`)}
             trailing={
               isStaff(user) &&
-              member.id !== user.id && (
+              member.id !== user.id &&
+              member.id !== conversation.guardianId && (
                 <IconButton
                   icon="person-remove-outline"
                   label={t("details.removeMember", { name: member.name })}

@@ -9,6 +9,7 @@ import { ListRow } from "../../components/ListRow";
 import { useQueuedUploads } from "../../media/useMediaUpload";
 import { useAppNavigation } from "../../routing/useAppNavigation";
 import { MediaThumbnail, PersistedMediaThumbnail } from "../../components/media/MediaThumbnail";
+import { WithheldMediaNote } from "../../components/media/WithheldMediaNote";
 
 interface AttachmentCardProps {
   icon: IconName;
@@ -40,7 +41,12 @@ function UploadedAttachment({ mediaId }: { mediaId: string }): ReactElement {
     );
   }
   if (media) {
-    return <MediaThumbnail media={media} />;
+    return (
+      <View className="gap-1">
+        <MediaThumbnail media={media} />
+        <WithheldMediaNote media={media} />
+      </View>
+    );
   }
   if (hasErrorCode(error, "NOT_FOUND")) {
     return (

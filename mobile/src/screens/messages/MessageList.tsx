@@ -1,4 +1,4 @@
-import { addDays, type Conversation, type Message } from "@nidelle/contracts";
+import { addDays, type ConversationMember, type Message } from "@nidelle/contracts";
 import { FlashList, type FlashListRef } from "@shopify/flash-list";
 import type { UseInfiniteQueryResult } from "@tanstack/react-query";
 import { useEffect, useMemo, useRef, type ReactElement } from "react";
@@ -17,6 +17,7 @@ import { useUnsentMessages } from "../../messages/useMessaging";
 import { useReadMarker } from "./useReadMarker";
 
 const CONTENT_POSITION = { startRenderingFromBottom: true, autoscrollToBottomThreshold: 0.2 };
+const VIEWABILITY_CONFIG = { viewAreaCoveragePercentThreshold: 2 };
 const WEEKDAY_LABEL_DAY_COUNT = 7;
 
 function DaySeparator({ date }: { date: string }): ReactElement {
@@ -33,21 +34,22 @@ function DaySeparator({ date }: { date: string }): ReactElement {
 }
 
 interface MessageListProps {
-  conversation: Conversation;
+  conversationId: string;
+  members: ConversationMember[];
   query: UseInfiniteQueryResult<Message[]>;
 }
 
-export function MessageList({ conversation, query }: MessageListProps): ReactElement {
+export function MessageList({ conversationId, members, query }: MessageListProps): ReactElement {
   const { t } = useTranslation("messages");
   const session = useSession();
   const listRef = useRef<FlashListRef<ThreadItem>>(null);
   const allUnsentMessages = useUnsentMessages();
-  useReadMarker(conversation.id, query.data ?? []);
+  const { undisplayedCount, reportVisibleSequences } = useReadMarker(conversationId, query.data ?? []);
 
   const items = useMemo(() => {
-    const unsentMessages = allUnsentMessages.filter(({ body }) => body.conversationId === conversation.id);
+    const unsentMessages = allUnsentMessages.filter(({ body }) => body.conversationId === conversationId);
     return buildThreadItems(query.data ?? [], unsentMessages, session);
-  }, [query.data, allUnsentMessages, conversation.id, session]);
+  }, [query.data, allUnsentMessages, conversationId, session]);
 
   // The list follows new messages only when it is near the end. The user's own message is always scrolled into view.
   const lastItem = items.at(-1);
@@ -57,6 +59,10 @@ export function MessageList({ conversation, query }: MessageListProps): ReactEle
       listRef.current?.scrollToEnd({ animated: false });
     }
   }, [lastUnsentKey]);
+
+  // The list reports only a change of the visible indices, which a new message does not always cause.
+  const lastSequence = query.data?.at(-1)?.sequence;
+  useEffect(() => listRef.current?.recomputeViewableItems(), [lastSequence]);
 
   function loadOlderMessages(): void {
     if (query.hasNextPage && !query.isFetching) {
@@ -77,37 +83,51 @@ export function MessageList({ conversation, query }: MessageListProps): ReactEle
   }
 
   return (
-    <FlashList
-      ref={listRef}
-      data={items}
-      keyExtractor={(item) => item.key}
-      renderItem={({ item }) => (
-        <View key={item.key} className="w-full max-w-3xl self-center px-4 pb-2">
-          {item.startsDay && <DaySeparator date={item.date} />}
-          {item.kind === "sent" ? (
-            <SentMessageBubble
-              message={item.message}
-              members={conversation.members}
-              showsSender={item.startsSenderGroup}
+    <>
+      <FlashList
+        testID="message-list"
+        ref={listRef}
+        data={items}
+        keyExtractor={(item) => item.key}
+        renderItem={({ item }) => (
+          <View key={item.key} className="w-full max-w-3xl self-center px-4 pb-2">
+            {item.startsDay && <DaySeparator date={item.date} />}
+            {item.kind === "sent" ? (
+              <SentMessageBubble message={item.message} members={members} showsSender={item.startsSenderGroup} />
+            ) : (
+              <UnsentMessageBubble message={item.message} />
+            )}
+          </View>
+        )}
+        ListHeaderComponent={
+          query.hasNextPage ? (
+            <Button
+              variant="text"
+              label={t("thread.loadOlder")}
+              isLoading={query.isFetchingNextPage}
+              onPress={loadOlderMessages}
             />
-          ) : (
-            <UnsentMessageBubble message={item.message} />
-          )}
+          ) : null
+        }
+        onStartReached={loadOlderMessages}
+        maintainVisibleContentPosition={CONTENT_POSITION}
+        viewabilityConfig={VIEWABILITY_CONFIG}
+        onViewableItemsChanged={({ viewableItems }) =>
+          reportVisibleSequences(
+            viewableItems.flatMap(({ item }) => (item?.kind === "sent" ? item.message.sequence : [])),
+          )
+        }
+        keyboardShouldPersistTaps="handled"
+      />
+      {undisplayedCount > 0 && (
+        <View className="absolute bottom-3 self-center">
+          <Button
+            icon="arrow-down"
+            label={t("thread.newCount", { count: undisplayedCount })}
+            onPress={() => listRef.current?.scrollToEnd()}
+          />
         </View>
       )}
-      ListHeaderComponent={
-        query.hasNextPage ? (
-          <Button
-            variant="text"
-            label={t("thread.loadOlder")}
-            isLoading={query.isFetchingNextPage}
-            onPress={loadOlderMessages}
-          />
-        ) : null
-      }
-      onStartReached={loadOlderMessages}
-      maintainVisibleContentPosition={CONTENT_POSITION}
-      keyboardShouldPersistTaps="handled"
-    />
+    </>
   );
 }

@@ -1,7 +1,8 @@
-import { messageEndpoints, type ConversationMember, type Message } from "@nidelle/contracts";
+import { isStaff, messageEndpoints, type ConversationMember, type Message } from "@nidelle/contracts";
 import type { ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { View } from "react-native";
+import { useAttachment } from "../../api/messages/queries";
 import { useEndpointMutation } from "../../api/useEndpoint";
 import { useSession } from "../../auth/useSession";
 import { AppText } from "../../components/AppText";
@@ -42,9 +43,16 @@ function MessageOptionsButton({ message, members }: OwnMessageProps): ReactEleme
 function DeliveryCaption({ message, members }: OwnMessageProps): ReactElement {
   const { t } = useTranslation("messages");
   const time = useFormatters().formatTime(message.sentAt);
-  const readerCount = message.readBy.length;
+  const hiddenFromIds = useAttachment(message.attachmentId).data?.hiddenFrom?.guardians.map(({ id }) => id) ?? [];
+  // An urgent message is for the family, so a colleague who reads it must not reassure the sender.
+  const ignoredIds = message.isUrgent ? members.filter(isStaff).map(({ id }) => id) : [];
+  const textReaderIds = message.readBy.filter((userId) => !ignoredIds.includes(userId));
+  const readerCount = textReaderIds.filter((userId) => !hiddenFromIds.includes(userId)).length;
   if (readerCount === 0) {
-    return <MessageCaption icon="checkmark" text={`${t("delivery.sent")} · ${time}`} />;
+    const isTextRead = message.body !== "" && textReaderIds.length > 0;
+    return (
+      <MessageCaption icon="checkmark" text={`${t(isTextRead ? "delivery.textRead" : "delivery.sent")} · ${time}`} />
+    );
   }
   const status = members.length > 2 ? t("delivery.readByCount", { count: readerCount }) : t("delivery.read");
   return <MessageCaption icon="checkmark-done" color="messages" text={`${status} · ${time}`} />;
@@ -59,6 +67,15 @@ export function SentMessageBubble({
   const { formatTime } = useFormatters();
   const isOwn = message.senderId === useSession().user.id;
 
+  if (message.joinedNames) {
+    const { joinedNames, sentAt } = message;
+    const text = t("thread.joined", { count: joinedNames.length, names: joinedNames.join(", ") });
+    return (
+      <View className="items-center py-2">
+        <MessageCaption icon="person-add-outline" text={`${text} · ${formatTime(sentAt)}`} />
+      </View>
+    );
+  }
   return (
     <View className={`gap-0.5 ${isOwn ? "items-end" : "items-start"}`}>
       {showsSender && !isOwn && (
@@ -79,6 +96,7 @@ export function SentMessageBubble({
             isOwn={isOwn}
             body={message.body}
             attachmentId={message.attachmentId}
+            isUrgent={message.isUrgent}
             accessory={isOwn && <MessageOptionsButton message={message} members={members} />}
           />
           {isOwn ? (

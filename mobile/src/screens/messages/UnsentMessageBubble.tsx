@@ -20,7 +20,12 @@ export function UnsentMessageBubble({ message }: { message: UnsentMessage }): Re
 
   return (
     <View className="items-end gap-0.5">
-      <MessageBubble isOwn body={message.body.body} attachmentId={message.body.attachmentId} />
+      <MessageBubble
+        isOwn
+        body={message.body.body}
+        attachmentId={message.body.attachmentId}
+        isUrgent={message.body.isUrgent}
+      />
       {isSending ? (
         <MessageCaption icon="time-outline" text={sendingText} />
       ) : (

@@ -1,3 +1,4 @@
+export { ChildConversationScreen as ChildConversation } from "./ChildConversationScreen";
 export { ConversationScreen as Conversation } from "./ConversationScreen";
 export { ConversationDetailsScreen as ConversationDetails } from "./ConversationDetailsScreen";
 export { ConversationFormScreen as ConversationForm } from "./ConversationFormScreen";

@@ -18,12 +18,15 @@ export function joinNames(members: { name: string }[]): string {
 }
 
 /** A family conversation is named after its guardians for staff, and after its staff for a guardian. */
-export function useConversationLabels({ title, childId, childName, members }: Conversation): ConversationLabels {
+export function useConversationLabels(conversation: Conversation): ConversationLabels {
+  const { childId, childName, guardianId, members } = conversation;
   const { t } = useTranslation("messages");
   const { user } = useSession();
   const onlineUserIds = useOnlineUserIds();
   const isConnected = useConnectionStatus() === "online";
 
+  const isOwnDefault = guardianId === user.id;
+  const title = conversation.title || (isOwnDefault ? t("thread.team") : "");
   const otherMembers = members.filter((member) => member.id !== user.id);
   const counterparts = otherMembers.filter((member) => isStaff(member) !== isStaff(user));
   const names = joinNames(counterparts) || joinNames(otherMembers) || t("thread.onlyYou");
@@ -32,9 +35,9 @@ export function useConversationLabels({ title, childId, childName, members }: Co
 
   return {
     title: title || names,
-    subtitle: [title && names, childLabel].filter(Boolean).join(" · "),
+    subtitle: [childLabel, title && names].filter(Boolean).join(" · "),
     avatar:
-      isStaff(user) && childId && childName
+      (isStaff(user) || isOwnDefault) && childId && childName
         ? { personId: childId, name: childName }
         : { personId: firstMember.id, name: firstMember.name },
     onlineNames: otherMembers.filter(({ id }) => isConnected && onlineUserIds.includes(id)).map(({ name }) => name),

@@ -1,5 +1,7 @@
+import { useTranslation } from "react-i18next";
 import { useStore } from "zustand";
 import { RequestError } from "../../api/requestError";
+import { useToast } from "../../components/Toast";
 import { useQueuedUploads } from "../../media/useMediaUpload";
 import { useUnsentMessages, type UnsentMessage } from "../../messages/useMessaging";
 import { useOutbox, useUploadProgress } from "../../offline/useOutbox";
@@ -18,6 +20,8 @@ interface DeliveryState {
 /** Combines the state of an unsent message with the state of its attachment, and of the messages that it waits for. */
 export function useDeliveryState(message: UnsentMessage): DeliveryState {
   const { attachmentId, conversationId } = message.body;
+  const { t } = useTranslation("messages");
+  const { showToast } = useToast();
   const outbox = useOutbox();
   const socketClient = useSocketClient();
   const connectionStatus = useConnectionStatus();
@@ -45,6 +49,12 @@ export function useDeliveryState(message: UnsentMessage): DeliveryState {
       }
       await outbox.retryEntry(message);
     },
-    discardMessage: () => outbox.discardEntry(message),
+    async discardMessage() {
+      await outbox.discardEntry(message);
+      // Without a rejection, the device cannot tell an unsent message from one whose ack was lost.
+      if (!rejection) {
+        showToast({ message: t("delivery.discarded") });
+      }
+    },
   };
 }

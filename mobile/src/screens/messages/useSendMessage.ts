@@ -1,16 +1,19 @@
+import type { SendMessageInput } from "@nidelle/contracts";
 import { SEND_MESSAGE } from "../../messages/deliverMessage";
 import { useOutbox } from "../../offline/useOutbox";
 import { useAdapters } from "../../runtime/useRuntime";
 
+type MessageContent = Omit<SendMessageInput, "clientId" | "conversationId">;
+
 /** Returns a function that resolves once the message is persisted in the outbox. */
-export function useSendMessage(conversationId: string): (body: string, attachmentId?: string) => Promise<void> {
+export function useSendMessage(conversationId: string): (content: MessageContent) => Promise<void> {
   const { generateUuid } = useAdapters();
   const outbox = useOutbox();
-  return (body, attachmentId) => {
+  return (content) => {
     const clientId = generateUuid();
     return outbox.enqueueEntry(SEND_MESSAGE, {
       id: clientId,
-      body: { clientId, conversationId, body: body.trim(), attachmentId },
+      body: { ...content, clientId, conversationId, body: content.body.trim() },
       orderingKey: conversationId,
       description: { key: "messages:delivery.outboxEntry" },
     });

@@ -5,37 +5,31 @@ import { Pressable, useWindowDimensions, View } from "react-native";
 import { useSafetyProfile } from "../../../api/meals";
 import { useSession } from "../../../auth/useSession";
 import { AppText } from "../../../components/AppText";
-import { Avatar } from "../../../components/Avatar";
 import type { Action } from "../../../components/Button";
 import { usePhoneCall } from "../../../components/CallButton";
-import { Card } from "../../../components/Card";
 import { useChildContacts } from "../../../components/children/useChildContacts";
 import { useIsChildReadOnly } from "../../../components/children/useIsChildReadOnly";
 import { Icon, type IconName } from "../../../components/Icon";
-import { ListRow } from "../../../components/ListRow";
 import { SafetyContactCard } from "../../../components/meals/SafetyContactSection";
 import { QueryContent } from "../../../components/QueryContent";
 import { Sheet } from "../../../components/Sheet";
 import { useAppNavigation } from "../../../routing/useAppNavigation";
 import { NoteSheet } from "./NoteSheet";
 import type { PageChild } from "./useChildPage";
-import { useFamilyThread } from "./useFamilyThread";
 
 const MAX_SINGLE_ROW_FONT_SCALE = 1.15;
 
 interface ActionTileProps extends Action {
   icon: IconName;
-  isDisabled?: boolean;
 }
 
-function ActionTile({ icon, label, isDisabled = false, onPress }: ActionTileProps): ReactElement {
+function ActionTile({ icon, label, onPress }: ActionTileProps): ReactElement {
   const widthClass = useWindowDimensions().fontScale > MAX_SINGLE_ROW_FONT_SCALE ? "basis-2/5" : "basis-1/5";
   return (
     <Pressable
       role="button"
-      disabled={isDisabled}
       onPress={() => onPress()}
-      className={`min-h-14 ${widthClass} grow items-center justify-center gap-0.5 rounded-control bg-primary-tint py-2 active:opacity-70 ${isDisabled ? "opacity-50" : "opacity-100"}`}
+      className={`min-h-14 ${widthClass} grow items-center justify-center gap-0.5 rounded-control bg-primary-tint py-2 active:opacity-70`}
     >
       <Icon name={icon} color="primary" size={20} />
       <AppText variant="label" color="primary">
@@ -71,46 +65,6 @@ function CallFamilyAction({ childId }: { childId: string }): ReactElement {
   );
 }
 
-function WriteAction({ childId }: { childId: string }): ReactElement {
-  const { t } = useTranslation("children");
-  const thread = useFamilyThread(childId);
-  const [isChoosing, setIsChoosing] = useState(false);
-  // A guardian's copy of the profile lists only that guardian.
-  const guardians = useSafetyProfile(childId).data?.guardians ?? [];
-  const [firstGuardian] = guardians;
-
-  function openThread(guardianId: string): void {
-    setIsChoosing(false);
-    thread.mutate(guardianId);
-  }
-
-  return (
-    <>
-      <ActionTile
-        icon="chatbubble"
-        label={t("page.actions.write")}
-        isDisabled={!firstGuardian || thread.isPending}
-        onPress={() => (firstGuardian && guardians.length === 1 ? openThread(firstGuardian.id) : setIsChoosing(true))}
-      />
-      {isChoosing && (
-        <Sheet title={t("page.writeTitle")} onClose={() => setIsChoosing(false)}>
-          <Card>
-            {guardians.map(({ id, name, relation }) => (
-              <ListRow
-                key={id}
-                leading={<Avatar personId={id} name={name} />}
-                title={name}
-                subtitle={relation}
-                onPress={() => openThread(id)}
-              />
-            ))}
-          </Card>
-        </Sheet>
-      )}
-    </>
-  );
-}
-
 /** For staff, the actions address the family. For a guardian, they address the facility. */
 export function ChildActions({ child }: { child: PageChild }): ReactElement | null {
   const { t } = useTranslation("children");
@@ -130,7 +84,11 @@ export function ChildActions({ child }: { child: PageChild }): ReactElement | nu
       {facilityPhone !== null && (
         <ActionTile icon="call" label={t("page.actions.call")} onPress={() => startCall(facilityPhone)} />
       )}
-      <WriteAction childId={child.id} />
+      <ActionTile
+        icon="chatbubble"
+        label={t("page.actions.write")}
+        onPress={() => navigation.navigate("ChildConversation", { childId: child.id })}
+      />
       <ActionTile
         icon={isStaff(user) ? "camera" : "images"}
         label={t(isStaff(user) ? "page.actions.photo" : "page.actions.photos")}

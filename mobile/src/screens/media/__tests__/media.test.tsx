@@ -1,4 +1,4 @@
-import { createEnrolledChild, getSuccessBody } from "@nidelle/dev/testing/fixtures";
+import { createEnrolledChild, createGroup, getSuccessBody } from "@nidelle/dev/testing/fixtures";
 import { createTwoFamilies, grantPhotoConsent, uploadMedia, VIDEO_FILE } from "@nidelle/dev/testing/mediaFixtures";
 import { screen, waitFor } from "@testing-library/react-native";
 import { buildPickedFile, PICKED_PHOTO, PICKED_VIDEO } from "../../../../jest/adapters/mediaAdapters";
@@ -51,6 +51,17 @@ describe("upload", () => {
     await waitFor(async () =>
       expect((await getSuccessBody(guardianClient.get("/media"))).items).toMatchObject([{ childIds: [child.id] }]),
     );
+  });
+
+  it("withholds a photo in which another child is visible, and marks it in the gallery", async () => {
+    const { educator, guardianClient } = await createEnrolledChild(server);
+    await pickGalleryFiles(educator, [PICKED_PHOTO]);
+
+    await pressElement("checkbox", "Another child is visible");
+    await shareFiles();
+
+    expect(await screen.findByRole("button", { name: /^Photo, .*, Hidden$/ })).toBeOnTheScreen();
+    expect((await guardianClient.get("/media")).body.items).toEqual([]);
   });
 
   it("shares a photo and a video with their tags and thumbnails", async () => {
@@ -169,6 +180,24 @@ describe("viewer", () => {
     await pressButton("Save");
 
     expect(await screen.findByText("Finger painting")).toBeOnTheScreen();
+  });
+
+  it("retains the tag of a child who changed group", async () => {
+    const { educator, educatorClient, managerClient, group, child } = await createEnrolledChild(server);
+    await uploadMedia(educatorClient, { childIds: [child.id], groupId: group.id });
+    const newGroup = await createGroup(managerClient, { name: "Les Renards" });
+    await getSuccessBody(managerClient.patch(`/children/${child.id}`).send({ groupId: newGroup.id }));
+    await launchSignedInApp(server, educator);
+    await openMenuEntry("Photos and videos");
+    await pressButton(/^Photo, /);
+
+    await pressButton("Edit details");
+    await screen.findByText("1 child who isn’t in this list stays tagged.");
+    await fillField("Caption (optional)", "Finger painting");
+    await pressButton("Save");
+
+    await screen.findByText("Finger painting");
+    expect((await managerClient.get("/media")).body.items).toMatchObject([{ childIds: [child.id] }]);
   });
 
   it("deletes a photo after confirmation", async () => {
