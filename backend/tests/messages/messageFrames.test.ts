@@ -92,16 +92,13 @@ describe("message.send", () => {
 
   it("stores concurrent repeats of a clientId once", async () => {
     const { guardianClient, conversationId } = await createFamilyConversation(server);
-    const input = { conversationId, clientId: randomUUID() };
+    const input = { conversationId, clientId: randomUUID(), body: "Hello" };
+    const buildRequest = () => guardianClient.post("/messages").send(input);
 
-    const [message, repeat] = await raceRequests(
-      server,
-      "messages",
-      sendMessage(server, guardianClient, input),
-      sendMessage(server, guardianClient, input),
-    );
+    const [response, repeatResponse] = await raceRequests(server, "messages", buildRequest(), buildRequest());
 
-    expect([repeat, await listMessages(guardianClient, conversationId)]).toEqual([message, [message]]);
+    expect(repeatResponse.body).toEqual(response.body);
+    expect(await listMessages(guardianClient, conversationId)).toEqual([response.body]);
   });
 
   it("refuses a message whose sender is removed between the read and the write", async () => {

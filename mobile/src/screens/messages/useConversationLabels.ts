@@ -19,14 +19,13 @@ export function joinNames(members: { name: string }[]): string {
 
 /** A family conversation is named after its guardians for staff, and after its staff for a guardian. */
 export function useConversationLabels(conversation: Conversation): ConversationLabels {
-  const { childId, childName, guardianId, members } = conversation;
+  const { title, childId, childName, guardianId, members } = conversation;
   const { t } = useTranslation("messages");
   const { user } = useSession();
   const onlineUserIds = useOnlineUserIds();
   const isConnected = useConnectionStatus() === "online";
 
   const isOwnDefault = guardianId === user.id;
-  const title = conversation.title || (isOwnDefault ? t("thread.team") : "");
   const otherMembers = members.filter((member) => member.id !== user.id);
   const counterparts = otherMembers.filter((member) => isStaff(member) !== isStaff(user));
   const names = joinNames(counterparts) || joinNames(otherMembers) || t("thread.onlyYou");
@@ -34,8 +33,8 @@ export function useConversationLabels(conversation: Conversation): ConversationL
   const firstMember = counterparts[0] ?? otherMembers[0] ?? user;
 
   return {
-    title: title || names,
-    subtitle: [childLabel, title && names].filter(Boolean).join(" · "),
+    title: title || (isOwnDefault ? t("thread.team") : names),
+    subtitle: [title && names, childLabel].filter(Boolean).join(" · "),
     avatar:
       (isStaff(user) || isOwnDefault) && childId && childName
         ? { personId: childId, name: childName }

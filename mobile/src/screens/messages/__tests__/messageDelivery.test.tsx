@@ -28,8 +28,8 @@ const OVERFLOWING_MESSAGE_COUNT = 40;
 
 const server = setUpTestServer();
 
-function scrollMessageList(offset) {
-  return fireEvent.scroll(screen.getByTestId("message-list"), {
+async function scrollMessageList(offset) {
+  fireEvent.scroll(await screen.findByTestId("message-list"), {
     nativeEvent: { contentOffset: { x: 0, y: offset }, contentSize: {}, layoutMeasurement: {} },
   });
 }
@@ -117,9 +117,9 @@ it("leaves a message unread, with a cue, until the reader scrolls to it", async 
   for (let index = 0; index < OVERFLOWING_MESSAGE_COUNT; index += 1) {
     await sendMessage(server, guardianClient, { conversationId });
   }
-  await markConversationRead(educatorClient, conversationId, OVERFLOWING_MESSAGE_COUNT - 1);
   await launchSignedInApp(server, educator);
   await openFamilyThread();
+  await scrollMessageList(1200);
   await waitForUnreadCount(educatorClient, 0);
   await scrollMessageList(0);
 
