@@ -1,3 +1,4 @@
+import { createAnnouncement } from "@nidelle/dev/testing/announcementFixtures";
 import { createChild, createEnrolledChild, createGroup, getSuccessBody } from "@nidelle/dev/testing/fixtures";
 import { addGuardian, createTwoFamilies, grantPhotoConsent, uploadMedia } from "@nidelle/dev/testing/mediaFixtures";
 import { createConversation, sendMessage } from "@nidelle/dev/testing/messageFixtures";
@@ -27,6 +28,16 @@ async function shareInMessage({ educatorClient, guardianClient, child }, tags) {
   return photo;
 }
 
+async function shareInAnnouncement({ educatorClient, group }, tags) {
+  const photo = await uploadMedia(educatorClient, { purpose: "announcement", ...tags });
+  await createAnnouncement(educatorClient, { groupIds: [group.id], attachmentIds: [photo.id] });
+  return photo;
+}
+
+async function listTagRequests(managerClient) {
+  return (await listNotifications(managerClient)).filter(({ category }) => category === "media");
+}
+
 async function createOtherGroupChild({ managerClient }) {
   const group = await createGroup(managerClient, { name: "Les Renards" });
   const child = await createChild(managerClient, { groupId: group.id, firstName: "Noah" });
@@ -36,6 +47,7 @@ async function createOtherGroupChild({ managerClient }) {
 describe.each([
   ["a gallery photo", shareInGallery],
   ["a message's photo", shareInMessage],
+  ["an announcement's photo", shareInAnnouncement],
 ])("%s", (_description, sharePhoto) => {
   async function createWithheldPhoto() {
     const fixture = await createEnrolledChild(server);
@@ -51,7 +63,7 @@ describe.each([
   it("asks the managers to tag the other child", async () => {
     const { managerClient, photo } = await createWithheldPhoto();
 
-    expect(await listNotifications(managerClient)).toMatchObject([{ target: { params: { mediaId: photo.id } } }]);
+    expect(await listTagRequests(managerClient)).toMatchObject([{ target: { params: { mediaId: photo.id } } }]);
   });
 
   it.each([
@@ -68,7 +80,7 @@ describe.each([
     await getSuccessBody(putTags(managerClient, photo, { childIds: [child.id, other.child.id], hasOtherChild: false }));
 
     expect((await guardianClient.get(`/media/${photo.id}`)).status).toBe(expectedStatus);
-    expect(await listNotifications(managerClient)).toEqual([]);
+    expect(await listTagRequests(managerClient)).toEqual([]);
   });
 
   it("cannot be released by an educator who adds no tag", async () => {

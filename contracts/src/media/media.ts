@@ -58,6 +58,9 @@ export function isVideoTooLong(durationSeconds: number): boolean {
   return Math.round(durationSeconds) > MAX_VIDEO_DURATION_SECONDS;
 }
 
+/** The purposes that accept `hasOtherChild`: families read these items in the app, so a tag can come later. */
+export const WITHHOLDABLE_PURPOSES: readonly MediaPurpose[] = ["gallery", "message", "announcement"];
+
 /** The children that a photo or video shows, or the statement that it shows none. */
 export interface MediaTags {
   childIds: string[];
@@ -103,8 +106,8 @@ export const uploadMediaSchema = z
       hasCompleteTags(input) || (input.purpose !== "gallery" && input.childIds.length === 0 && !input.hasOtherChild),
     INCOMPLETE_TAGS_ISSUE,
   )
-  .refine(({ hasOtherChild, purpose }) => !hasOtherChild || purpose === "gallery" || purpose === "message", {
+  .refine(({ hasOtherChild, purpose }) => !hasOtherChild || WITHHOLDABLE_PURPOSES.includes(purpose), {
     path: ["hasOtherChild"],
-    message: "hasOtherChild requires purpose=gallery|message",
+    message: `hasOtherChild requires purpose=${WITHHOLDABLE_PURPOSES.join("|")}`,
   });
 export type UploadMediaInput = z.infer<typeof uploadMediaSchema>;

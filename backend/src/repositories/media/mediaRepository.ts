@@ -104,10 +104,14 @@ export function markMediaAttached(
     RETURNING ${MEDIA_COLUMNS}`);
 }
 
-export function deleteMedia(db: DatabaseClient, facilityId: string, mediaIds: string[]): Promise<StorageKeys[]> {
+export function deleteMedia(
+  db: DatabaseClient,
+  facilityId: string,
+  mediaIds: string[],
+): Promise<(StorageKeys & Pick<MediaRecord, "id" | "hasOtherChild">)[]> {
   return db.queryRows(sql`
     DELETE FROM media WHERE facility_id = ${facilityId} AND id = ANY(${mediaIds}::uuid[])
-    RETURNING storage_key, thumbnail_key`);
+    RETURNING id, has_other_child, storage_key, thumbnail_key`);
 }
 
 export function deleteUnattachedMedia(db: DatabaseClient, minCreatedAt: Date): Promise<StorageKeys[]> {

@@ -14,7 +14,9 @@ const AUDIENCE_IDS = sql`
       AND ${buildEnrolledCondition(sql`media.date`)}))
   UNION ALL
   SELECT user_id FROM messages JOIN conversation_members USING (conversation_id)
-  WHERE attachment_id = media.id AND sequence <@ readable_sequences AND NOT is_removed`;
+  WHERE attachment_id = media.id AND sequence <@ readable_sequences AND NOT is_removed
+  UNION ALL
+  SELECT user_id FROM announcement_media JOIN announcement_recipients USING (announcement_id) WHERE media_id = media.id`;
 
 /** Builds `MediaDetails.hiddenFrom` for the `media` row in the enclosing query. */
 export function buildHiddenFromJson(scope: AccessScope): Sql {

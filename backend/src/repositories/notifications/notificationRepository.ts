@@ -1,4 +1,4 @@
-import type { AppNotification, Language, NotificationText } from "@nidelle/contracts";
+import type { AppNotification, Language, NotificationText, UnreadEmailTopic } from "@nidelle/contracts";
 import sql, { type Sql } from "sql-template-tag";
 import type { DatabaseClient } from "../../db/databaseClient";
 import { selectChildAccess } from "../children/accessRepository";
@@ -33,6 +33,8 @@ export interface NewNotifications extends Pick<AppNotification, "category" | "ta
   deduplicationKey: string | null;
   collapseKey: string | null;
   createdAt: Date;
+  /** The email to send if a notification is still unread at `dueAt`. */
+  unreadEmail: { topic: UnreadEmailTopic; dueAt: Date } | null;
 }
 
 export interface NotificationReference {
@@ -74,15 +76,28 @@ export function listRecipients(
     ORDER BY id`);
 }
 
+/** A notification inherits the due time of the unread one that it replaces, so that a series cannot postpone the email. */
+function buildEmailDueTime({ facilityId, collapseKey, unreadEmail }: NewNotifications): Sql {
+  if (!unreadEmail) {
+    return sql`NULL`;
+  }
+  return sql`least(${unreadEmail.dueAt}::timestamptz, (
+    SELECT min(email_due_at) FROM notifications
+    WHERE facility_id = ${facilityId} AND collapse_key = ${collapseKey} AND user_id = texts.user_id
+      AND read_at IS NULL AND removed_at IS NULL))`;
+}
+
 /** Returns the inserted rows. A user who already has `deduplicationKey` gets none. */
 export function buildNotificationInsertion(values: NewNotifications, condition: Sql = sql`true`): Sql {
   return sql`
     INSERT INTO notifications (
       id, user_id, title, body, facility_id, child_id, category, target, is_urgent, is_sensitive,
-      deduplication_key, collapse_key, created_at)
+      deduplication_key, collapse_key, created_at, email_topic, email_due_at)
     SELECT *, ${values.facilityId}, ${values.childId}, ${values.category}, ${JSON.stringify(values.target)},
-      ${values.isUrgent}, ${values.isSensitive}, ${values.deduplicationKey}, ${values.collapseKey}, ${values.createdAt}
+      ${values.isUrgent}, ${values.isSensitive}, ${values.deduplicationKey}, ${values.collapseKey}, ${values.createdAt},
+      ${values.unreadEmail?.topic}, ${buildEmailDueTime(values)}
     FROM ${buildUnnest(values.rows, { id: "uuid", userId: "uuid", title: "text", body: "text" })}
+      AS texts (id, user_id, title, body)
     WHERE ${condition}
     ON CONFLICT (user_id, deduplication_key) DO NOTHING
     RETURNING id, user_id`;

@@ -16,24 +16,6 @@ function buildDueCondition(facilityId: string, currentTime: Date): Sql {
     AND read_at IS NULL AND removed_at IS NULL`;
 }
 
-/**
- * Call it before the notifications replace those with the same collapse key. Each inherits the due time of the unread
- * one that it replaces, so that a series of messages cannot postpone the email.
- */
-export async function scheduleEmails(
-  db: DatabaseClient,
-  notificationIds: string[],
-  topic: UnreadEmailTopic,
-  dueAt: Date,
-): Promise<void> {
-  await db.executeStatement(sql`
-    UPDATE notifications AS latest SET email_topic = ${topic}, email_due_at = least(${dueAt}::timestamptz, (
-      SELECT min(earlier.email_due_at) FROM notifications AS earlier
-      WHERE earlier.facility_id = latest.facility_id AND earlier.user_id = latest.user_id
-        AND earlier.collapse_key = latest.collapse_key AND earlier.read_at IS NULL AND earlier.removed_at IS NULL))
-    WHERE id = ANY(${notificationIds})`);
-}
-
 /** Marks as queued, and returns, each user with a due notification, no pending job and no email after `maxSentAt`. */
 export function claimDueUsers(
   db: DatabaseClient,

@@ -131,7 +131,6 @@ export async function deleteGalleryItem(context: ServiceContext, mediaId: string
   await recordAuditEvent(context, { action: "media.deleted", recordId: mediaId, details: { childIds: item.childIds } });
   await publishResourceChange(context, { resource: "media" });
   await mediaNotificationService.withdrawNewMediaNotifications(context, notifiedFamilies);
-  await mediaNotificationService.endTagRequest(context, item.id);
 }
 
 export async function markGalleryRead(context: ServiceContext, input: MarkGalleryReadInput): Promise<void> {

@@ -3,7 +3,7 @@ import * as mediaAccessRepository from "../../repositories/media/mediaAccessRepo
 import type { TaggedFamily } from "../../repositories/media/mediaAccessRepository";
 import * as mediaRepository from "../../repositories/media/mediaRepository";
 import { endNotifications, sendNotification } from "../notifications/notificationService";
-import type { ServiceContext } from "../serviceContext";
+import type { FacilityContext, ServiceContext } from "../serviceContext";
 
 function getNewMediaKey(childId: string): string {
   return `new-media:${childId}`;
@@ -63,6 +63,6 @@ export async function requestMissingTag(context: ServiceContext, mediaId: string
 }
 
 /** The request is withdrawn even when it is fulfilled, because a manager can then no longer open an attachment. */
-export function endTagRequest(context: ServiceContext, mediaId: string): Promise<void> {
+export function endTagRequest(context: FacilityContext, mediaId: string): Promise<void> {
   return endNotifications(context, getTagRequestKey(mediaId), "withdrawn");
 }

@@ -8,6 +8,7 @@ import * as mediaAccessRepository from "../../repositories/media/mediaAccessRepo
 import * as mediaRepository from "../../repositories/media/mediaRepository";
 import { waitForPendingFile } from "../documents/pendingFileService";
 import { enqueueFileDeletion } from "./mediaFileService";
+import { endTagRequest, requestMissingTag } from "./mediaNotificationService";
 import type { FacilityContext, ServiceContext } from "../serviceContext";
 
 export interface MediaContent {
@@ -75,11 +76,16 @@ export async function attachTaggedUploads(
   for (const mediaId of mediaIds) {
     attachments.push(await attachUpload(context, purpose, mediaId));
     await assertMediaTagged(context, mediaId);
+    await requestMissingTag(context, mediaId);
   }
   return attachments;
 }
 
 /** Deletes the rows, and their files after commit. The caller checks access and removes its references first. */
 export async function deleteMedia(context: FacilityContext, mediaIds: string[]): Promise<void> {
-  await enqueueFileDeletion(context, await mediaRepository.deleteMedia(context.db, context.facility.id, mediaIds));
+  const deletedItems = await mediaRepository.deleteMedia(context.db, context.facility.id, mediaIds);
+  await enqueueFileDeletion(context, deletedItems);
+  for (const { id } of deletedItems.filter((item) => item.hasOtherChild)) {
+    await endTagRequest(context, id);
+  }
 }

@@ -4,7 +4,6 @@ import * as conversationPolicy from "../../policies/conversationPolicy";
 import * as mediaRepository from "../../repositories/media/mediaRepository";
 import * as conversationMemberRepository from "../../repositories/messages/conversationMemberRepository";
 import * as messageRepository from "../../repositories/messages/messageRepository";
-import { endTagRequest } from "../media/mediaNotificationService";
 import * as mediaService from "../media/mediaService";
 import { publishEvent, publishEvents } from "../operations/realtimeService";
 import { recordAuditEvent } from "../privacy/auditService";
@@ -40,9 +39,6 @@ export async function deleteMessage(context: ServiceContext, messageId: string):
   await endObsoleteNotifications(context, message.conversationId, "withdrawn");
   if (message.isUrgent) {
     await urgentMessageService.withdrawNotifications(context, message.id);
-  }
-  if (message.attachmentId) {
-    await endTagRequest(context, message.attachmentId);
   }
 }
 

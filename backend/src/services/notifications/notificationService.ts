@@ -103,6 +103,7 @@ function buildNewNotifications(
       .filter((user) => user.language === language)
       .map((user) => ({ id: randomUUID(), userId: user.id, ...text }));
   });
+  const createdAt = clock.getCurrentTime();
   return {
     facilityId: facility.id,
     rows,
@@ -113,7 +114,11 @@ function buildNewNotifications(
     isSensitive: content.category === "health" || (content.isSensitive ?? false),
     deduplicationKey: content.deduplicationKey ?? null,
     collapseKey: content.collapseKey ?? null,
-    createdAt: clock.getCurrentTime(),
+    createdAt,
+    unreadEmail:
+      content.emailTopic && !content.isUrgent
+        ? { topic: content.emailTopic, dueAt: new Date(createdAt.getTime() + UNREAD_EMAIL_DELAY_MS) }
+        : null,
   };
 }
 
@@ -129,7 +134,7 @@ export interface NotificationWrites {
 /** Returns a notification as parts of a guarded statement. The caller has checked the access of `recipients`. */
 export function buildNotificationWrites(
   context: FacilityContext,
-  content: Omit<NotificationContent, "isUrgent" | "emailTopic" | "emailJobName" | "deduplicationKey">,
+  content: Omit<NotificationContent, "isUrgent" | "emailJobName" | "deduplicationKey">,
   recipients: Recipient[],
 ): NotificationWrites {
   if (recipients.length === 0) {
@@ -157,10 +162,6 @@ export async function sendNotification(context: FacilityContext, request: Notifi
   const values = buildNewNotifications(context, request, recipients);
   const notifications = await notificationRepository.insertNotifications(context.db, values);
   const notificationIds = notifications.map((notification) => notification.id);
-  if (request.emailTopic && !request.isUrgent) {
-    const dueAt = new Date(values.createdAt.getTime() + UNREAD_EMAIL_DELAY_MS);
-    await unreadEmailRepository.scheduleEmails(context.db, notificationIds, request.emailTopic, dueAt);
-  }
   if (request.collapseKey) {
     await notificationRepository.removeCollapsedNotifications(context.db, { ...values, rows: notifications });
   }

@@ -1,4 +1,10 @@
-import { hasCompleteTags, type AttachmentPurpose, type Media, type MediaTags } from "@nidelle/contracts";
+import {
+  hasCompleteTags,
+  WITHHOLDABLE_PURPOSES,
+  type AttachmentPurpose,
+  type Media,
+  type MediaTags,
+} from "@nidelle/contracts";
 import { useMutation } from "@tanstack/react-query";
 import { useState, type ReactElement } from "react";
 import { useTranslation } from "react-i18next";
@@ -73,7 +79,13 @@ export function AttachmentUploadSheet({
               </View>
             ))}
           </View>
-          {hasPhotos && <ChildTagPicker value={tags} onChange={setTags} />}
+          {hasPhotos && (
+            <ChildTagPicker
+              allowsOtherChild={WITHHOLDABLE_PURPOSES.includes(purpose)}
+              value={tags}
+              onChange={setTags}
+            />
+          )}
           <ErrorNotice error={upload.error} />
           <Button
             isLarge

@@ -40,7 +40,7 @@ export function GalleryItemFields({ control, item }: GalleryItemFieldsProps): Re
         initialGroupId={childIdsController.formState.defaultValues?.groupId}
         errorMessage={childIdsController.fieldState.error?.message}
       />
-      {item?.purpose !== "message" && (
+      {(!item || item.purpose === "gallery") && (
         <>
           <ChoiceField
             control={control}
