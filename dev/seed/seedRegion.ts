@@ -1,4 +1,6 @@
+import { jobDefinitions } from "@nidelle/backend/src/jobs/jobDefinitions";
 import { runPendingJobs } from "@nidelle/backend/src/jobs/worker";
+import { STORE_PENDING_FILE_JOB } from "@nidelle/backend/src/services/documents/pendingFileService";
 import type { SystemContext } from "@nidelle/backend/src/services/serviceContext";
 import { createMemoryMailer } from "../server/standIns/mailers";
 import { FACILITY_BLUEPRINTS } from "./blueprints";
@@ -49,6 +51,8 @@ export async function seedRegion(context: SystemContext): Promise<void> {
     await seedEnrollments(demo);
     await seedNotifications(demo);
   }
+  // The worker or the first reader renders each PDF later, so the start does not wait for them.
+  const definitions = jobDefinitions.filter(({ name }) => name !== STORE_PENDING_FILE_JOB);
   // Discards the emails that the history queued, which would otherwise fill the console.
-  await runPendingJobs({ ...context, mailer: createMemoryMailer([]) });
+  await runPendingJobs({ ...context, mailer: createMemoryMailer([]) }, definitions);
 }
