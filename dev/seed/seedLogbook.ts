@@ -9,6 +9,7 @@ import type { ServiceContext } from "@nidelle/backend/src/services/serviceContex
 import {
   addDays,
   buildInstant,
+  countMinutes,
   DEFAULT_SLEEP_CHECK_INTERVAL_MINUTES,
   getLocalTime,
   isSectionForGroup,
@@ -21,6 +22,8 @@ import { buildPastContext, listOpenDates, type DemoChild, type DemoFacility } fr
 /** The test guardian's children get a longer history than the others, which keeps the seed fast. */
 const TEST_FAMILY_DAY_COUNT = 6;
 const OTHER_FAMILY_DAY_COUNT = 1;
+const FIRST_BOTTLE_TIME = "08:25";
+const MIN_ARRIVAL_DELAY_MINUTES = 10;
 const MAX_INFANT_AGE_DAYS = 450;
 
 interface ScheduledItem {
@@ -40,7 +43,7 @@ const PRESCHOOL_SCHEDULE: ScheduledItem[] = [
   { icon: "snack", time: "15:20" },
 ];
 const INFANT_SCHEDULE: ScheduledItem[] = [
-  { icon: "bottle", time: "08:25" },
+  { icon: "bottle", time: FIRST_BOTTLE_TIME },
   { icon: "diaper", time: "08:45" },
   { icon: "mood", time: "08:55" },
   { icon: "nap", time: "09:05", durationMinutes: 35 },
@@ -94,7 +97,10 @@ async function seedItems(
   const isInfant = template.sections.some(
     (section) => section.icon === "bottle" && isSectionForGroup(section, child.groupId),
   );
-  const shiftMinutes = isInfant ? (pickVariant(INFANT_SHIFTS_MINUTES, variantIndex) ?? 0) : 0;
+  const firstBottleAt = buildInstant(date, FIRST_BOTTLE_TIME, timezone);
+  const minShiftMinutes =
+    countMinutes(firstBottleAt, visits[0]?.arrivalAt ?? firstBottleAt) + MIN_ARRIVAL_DELAY_MINUTES;
+  const shiftMinutes = isInfant ? Math.max(pickVariant(INFANT_SHIFTS_MINUTES, variantIndex) ?? 0, minShiftMinutes) : 0;
 
   /** Returns null when the time is in the future, or outside the child's visits. */
   function buildVisitContext(time: string, offsetMinutes = 0): ServiceContext | null {

@@ -9,7 +9,7 @@ import {
   createClient,
   createEnrolledChild,
 } from "@nidelle/dev/testing/fixtures";
-import { createLogbookComment, createLogbookItem } from "@nidelle/dev/testing/logbookFixtures";
+import { createLogbookComment, createLogbookItem, createSleepCheck } from "@nidelle/dev/testing/logbookFixtures";
 import { createFlaggedPlate, createMealCheck } from "@nidelle/dev/testing/mealFixtures";
 import {
   addGuardian,
@@ -50,6 +50,7 @@ const FILE_NAME_BY_TABLE = {
   guardianships: "child",
   logbook_comments: "logbook",
   logbook_items: "logbook",
+  sleep_checks: "logbook",
   media_children: "files",
   pickup_restrictions: "child",
 };
@@ -121,6 +122,16 @@ describe("content", () => {
     const entries = await downloadArchive(guardianClient, child.id);
 
     expect(await extractPdfText(entries["logbook/2027-03.pdf"])).toContain("Asked for more soup");
+  });
+
+  it("holds the sleep checks in the logbook", async () => {
+    const { child, educatorClient, guardianClient } = await createEnrolledChild(server);
+    const check = await createSleepCheck(educatorClient, { childId: child.id });
+
+    const entries = await downloadArchive(guardianClient, child.id);
+
+    expect(readRecords(entries, "logbook")).toMatchObject([{ sleepChecks: [check] }]);
+    expect(await extractPdfText(entries["logbook/2027-03.pdf"])).toContain("Sleep checks");
   });
 
   it("omits a deleted logbook item", async () => {

@@ -7,7 +7,7 @@ export const logbookEntryQuerySchema = z.object({ childId: z.uuid(), date: dateS
 export type LogbookEntryQuery = z.infer<typeof logbookEntryQuerySchema>;
 
 /** A thread holds one guardian's comments on one child-day, and the staff's replies to that guardian. */
-export const logbookThreadKeySchema = z.strictObject({ childId: z.uuid(), date: dateSchema, guardianId: z.uuid() });
+const logbookThreadKeySchema = z.strictObject({ childId: z.uuid(), date: dateSchema, guardianId: z.uuid() });
 export type LogbookThreadKey = z.infer<typeof logbookThreadKeySchema>;
 
 export const logbookCommentBodySchema = z.strictObject({ body: noteSchema.min(1) });
