@@ -1,8 +1,9 @@
-import { isStaff, listAllowedPeople, type FamilyNotice, type RosterChild } from "@nidelle/contracts";
+import { getLocalDate, isStaff, listAllowedPeople, type FamilyNotice, type RosterChild } from "@nidelle/contracts";
 import type { ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { useIsReportUnsent } from "../../api/notices/outbox";
 import { useSession, useToday } from "../../auth/useSession";
+import { useFormatters } from "../../i18n/useFormatters";
 import { useShortDateTimeFormatter } from "../../i18n/useShortDateTimeFormatter";
 import { usePeriodFormatter } from "../absences/usePeriodFormatter";
 import { AppText } from "../AppText";
@@ -27,14 +28,16 @@ interface NoticeRowProps {
 
 export function NoticeRow({ notice, child, onPress }: NoticeRowProps): ReactElement {
   const { t } = useTranslation("notices");
-  const { user } = useSession();
+  const { user, facility } = useSession();
   const today = useToday();
   const getTitle = useNoticeTitle();
   const formatPeriod = usePeriodFormatter();
+  const { formatTime } = useFormatters();
   const formatShortDateTime = useShortDateTimeFormatter();
   const isUnsent = useIsReportUnsent(notice.id);
-  const { id, kind, date, endDate, note, authorId, authorName } = notice;
+  const { id, kind, date, endDate, note, authorId, authorName, createdAt } = notice;
 
+  const isCreatedToday = getLocalDate(createdAt, facility.timezone) === today;
   const isAuthor = authorId === user.id;
   // A restriction that was added after the approval delists the person.
   const isDelisted =
@@ -46,7 +49,7 @@ export function NoticeRow({ notice, child, onPress }: NoticeRowProps): ReactElem
   const details = [
     endDate !== today && t("forDate", { date: formatPeriod({ from: date, to: endDate }) }),
     !isAuthor && kind !== "note" && kind !== "dispute" && authorName,
-    isStaff(user) && formatShortDateTime(notice.createdAt),
+    isStaff(user) && (isCreatedToday ? formatTime(createdAt) : formatShortDateTime(createdAt)),
   ];
 
   return (

@@ -38,7 +38,7 @@ export const en: typeof fr = {
     dispute: "To check",
   },
   pickupStatuses: {
-    requested: "Awaiting a manager’s approval",
+    requested: "Not approved yet",
     approved: "Approved for that day",
     declined: "Not approved",
   },

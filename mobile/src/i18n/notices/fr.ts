@@ -36,7 +36,7 @@ export const fr = {
     dispute: "À vérifier",
   },
   pickupStatuses: {
-    requested: "À approuver par la direction",
+    requested: "Pas encore approuvé",
     approved: "Approuvé pour ce jour",
     declined: "Non autorisé",
   },

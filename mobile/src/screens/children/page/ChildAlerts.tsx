@@ -11,7 +11,7 @@ import { TaskRow } from "../../../components/home/TaskRow";
 import { Icon } from "../../../components/Icon";
 import { useAllergenFormatters } from "../../../components/meals/allergenLabels";
 import { Notice } from "../../../components/Notice";
-import { ChildNoticeRows } from "../../../components/notices/ChildNoticeRows";
+import { ChildNoticeRows, listOpenNotices } from "../../../components/notices/ChildNoticeRows";
 import { useAppNavigation } from "../../../routing/useAppNavigation";
 import { RestrictionNotice } from "../../attendance/pickup/RestrictionNotice";
 import { usePresenceQuestionBuilder } from "../../attendance/recording/usePresenceQuestionBuilder";
@@ -70,7 +70,7 @@ export function ChildAlerts({ child: { id, details, rosterEntry } }: { child: Pa
       {restrictions.map((restriction, index) => (
         <RestrictionNotice key={index} restriction={restriction} />
       ))}
-      {rosterEntry?.notices.some(({ endDate }) => endDate >= today) && (
+      {rosterEntry && listOpenNotices(rosterEntry, today).length > 0 && (
         <Card>
           <ChildNoticeRows child={rosterEntry} />
         </Card>
