@@ -3,7 +3,7 @@ import type { SystemContext } from "../services/serviceContext";
 import { isSameUuid } from "../utils/uuids";
 import type { ConnectionRegistry } from "./connectionRegistry";
 import { sendFrame } from "./frames";
-import { loadFrameDelivery } from "./frameDeliveries";
+import { loadFrameDeliveries } from "./frameDeliveries";
 
 /** Delivers events to this instance's sockets: in commit order within a facility, concurrently across facilities. */
 export class EventDispatcher {
@@ -41,8 +41,7 @@ export class EventDispatcher {
       return;
     }
 
-    const delivery = await loadFrameDelivery(this.context, event);
-    if (delivery) {
+    for (const delivery of await loadFrameDeliveries(this.context, event)) {
       const sessionIds = new Set(delivery.sessionIds);
       const recipients = connections.filter(({ session }) => sessionIds.has(session.id));
       sendFrame(recipients, delivery.frame);

@@ -2,9 +2,14 @@ import type { Message, Presence, ServerFrame } from "@nidelle/contracts";
 import { selectMessage } from "../repositories/messages/messageRepository";
 import { selectPresence } from "../repositories/messages/presenceRepository";
 import { selectNotification, type NotificationRow } from "../repositories/notifications/notificationRepository";
-import { findRecordDelivery, listRecipientSessionIds } from "../repositories/operations/realtimeRepository";
+import {
+  findRecordDelivery,
+  listNotificationDeliveries,
+  listRecipientSessionIds,
+  type Destination,
+} from "../repositories/operations/realtimeRepository";
 import { buildNotification } from "../services/notifications/notificationService";
-import type { RealtimeEvent } from "../services/operations/realtimeService";
+import type { RealtimeEvent, RecordReference } from "../services/operations/realtimeService";
 import type { SystemContext } from "../services/serviceContext";
 
 interface FrameDelivery {
@@ -12,10 +17,10 @@ interface FrameDelivery {
   sessionIds: string[];
 }
 
-/** Uses one statement. Returns null when the event's record was deleted between publication and delivery. */
-export async function loadFrameDelivery(
+/** Returns null when the event's record was deleted between publication and delivery. */
+async function loadFrameDelivery(
   { db, clock }: SystemContext,
-  event: RealtimeEvent,
+  event: Destination & { content: ServerFrame | RecordReference },
 ): Promise<FrameDelivery | null> {
   const currentTime = clock.getCurrentTime();
   if (!("recordId" in event.content)) {
@@ -38,4 +43,23 @@ export async function loadFrameDelivery(
       return row && { frame: { type, payload: row.record }, sessionIds: row.sessionIds };
     }
   }
+}
+
+/** Uses one statement. */
+export async function loadFrameDeliveries(context: SystemContext, event: RealtimeEvent): Promise<FrameDelivery[]> {
+  const { content } = event;
+  if (content.type !== "notification.batch") {
+    const delivery = await loadFrameDelivery(context, { ...event, content });
+    return delivery ? [delivery] : [];
+  }
+  const rows = await listNotificationDeliveries(
+    context.db,
+    event,
+    context.clock.getCurrentTime(),
+    content.notificationIds,
+  );
+  return rows.map((row) => ({
+    frame: { type: "notification.new", payload: buildNotification(row) },
+    sessionIds: row.sessionIds,
+  }));
 }

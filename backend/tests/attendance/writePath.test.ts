@@ -1,6 +1,7 @@
 import { createPresentChild } from "@nidelle/dev/testing/attendanceFixtures";
 import { TEST_START_INSTANT } from "@nidelle/dev/testing/constants";
 import { createChild, createEnrolledChild, createGroup } from "@nidelle/dev/testing/fixtures";
+import { createTwoHouseholds } from "@nidelle/dev/testing/noticeFixtures";
 import pg from "pg";
 import { expect, it, onTestFinished, vi } from "vitest";
 import { expectError } from "../support/assertions";
@@ -26,6 +27,21 @@ it("uses three statements about the child for an arrival: the read, the write an
   expect(querySpy.mock.calls.filter(([query]) => JSON.stringify(query.values ?? []).includes(child.id))).toHaveLength(
     3,
   );
+});
+
+it("adds one statement, and no transaction, to notify two connected guardians of an arrival", async () => {
+  const { educatorClient, guardianClient, otherGuardianClient, child } = await createTwoHouseholds(server);
+  const clients = [guardianClient, otherGuardianClient];
+  const sockets = await Promise.all(clients.map((client) => openSocket(server, client)));
+  const querySpy = vi.spyOn(pg.Client.prototype, "query");
+  onTestFinished(() => querySpy.mockRestore());
+
+  await postEvent(educatorClient, child).expect(201);
+  const notifications = await Promise.all(sockets.map((socket) => socket.waitForPayload("notification.new")));
+
+  const pattern = new RegExp(["BEGIN", child.id, ...notifications.map(({ id }) => id)].join("|"));
+  expect(querySpy.mock.calls.filter(([query]) => pattern.test(JSON.stringify(query)))).toHaveLength(4);
+  expect(notifications.map(({ userId }) => userId)).toEqual(clients.map(({ session }) => session.user.id));
 });
 
 it("refuses a departure whose person is restricted between the read and the write", async () => {

@@ -1,8 +1,10 @@
 import { ROLES, type Role } from "@nidelle/contracts";
 import sql, { empty, type Sql } from "sql-template-tag";
 import type { DatabaseClient } from "../../db/databaseClient";
+import { buildUuidArray } from "../../db/unnest";
 import { selectChildAccess, type AccessScope } from "../children/accessRepository";
 import { selectConversationMemberships, selectPresencePeerIds } from "../messages/conversationAccessRepository";
+import { selectNotifications, type NotificationRow } from "../notifications/notificationRepository";
 
 export const REALTIME_CHANNEL = "realtime_events";
 
@@ -71,6 +73,20 @@ export async function findRecordDelivery<Row extends object>(
   }
   const { sessionIds, ...record } = row;
   return { record, sessionIds };
+}
+
+/** Loads each notification with the sessions of its own user. */
+export function listNotificationDeliveries(
+  db: DatabaseClient,
+  destination: Destination,
+  currentTime: Date,
+  notificationIds: string[],
+): Promise<(NotificationRow & { sessionIds: string[] })[]> {
+  return db.queryRows(sql`
+    SELECT record.*,
+      ARRAY(${selectRecipientSessionIds(destination, currentTime)} AND users.id = record.user_id) AS session_ids
+    FROM (${selectNotifications(sql`notifications.id = ANY(${buildUuidArray(notificationIds)})`)}) AS record
+    ORDER BY sort_position`);
 }
 
 /** PostgreSQL delivers `payloads` (7,999 bytes each at most) in order to every instance when the transaction commits. */

@@ -10,10 +10,11 @@ import type { FamilyGuardian } from "../../repositories/notices/familyRepository
 import { buildKeyRemoval } from "../../repositories/notifications/notificationRepository";
 import {
   buildNotificationWrites,
+  combineDeliveries,
   sendNotification,
   type NotificationRequest,
+  type NotificationWrites,
 } from "../notifications/notificationService";
-import type { Delivery } from "../operations/realtimeService";
 import type { FacilityContext } from "../serviceContext";
 
 interface VisitNotification extends Omit<NotificationRequest, "recipients"> {
@@ -108,7 +109,7 @@ export function planVisitNotifications(
 export function buildRoutineWrites(
   context: FacilityContext,
   { routineNotifications, outdatedKeys }: VisitNotificationPlan,
-): { writes: ConditionalWrite[]; deliveries: Delivery[] } {
+): NotificationWrites {
   const removal = { facilityId: context.facility.id, createdAt: context.clock.getCurrentTime() };
   const removals = outdatedKeys.map(
     (collapseKey): ConditionalWrite =>
@@ -120,7 +121,7 @@ export function buildRoutineWrites(
   );
   return {
     writes: [...removals, ...insertions.flatMap(({ writes }) => writes)],
-    deliveries: insertions.flatMap(({ deliveries }) => deliveries),
+    deliveries: combineDeliveries(insertions.flatMap(({ deliveries }) => deliveries)),
   };
 }
 

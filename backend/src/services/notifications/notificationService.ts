@@ -126,6 +126,17 @@ function buildDelivery({ id, userId }: NotificationReference): Delivery {
   return { audience: { kind: "users", userIds: [userId] }, content: { type: "notification.new", recordId: id } };
 }
 
+/** Replaces the deliveries of NotificationWrites with one. The size of an event limits it to about 90 recipients. */
+export function combineDeliveries(deliveries: Delivery[]): Delivery[] {
+  const userIds = deliveries.flatMap(({ audience }) => (audience.kind === "users" ? audience.userIds : []));
+  const notificationIds = deliveries.flatMap(({ content }) => ("recordId" in content ? content.recordId : []));
+  const delivery: Delivery = {
+    audience: { kind: "users", userIds },
+    content: { type: "notification.batch", notificationIds },
+  };
+  return deliveries.length > 0 ? [delivery] : [];
+}
+
 export interface NotificationWrites {
   writes: ConditionalWrite[];
   deliveries: Delivery[];

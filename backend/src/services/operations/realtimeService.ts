@@ -9,8 +9,14 @@ export interface RecordReference {
   recordId: string;
 }
 
+/** Notifications of a few users, which one statement loads. Each user receives `notification.new` for their own. */
+interface NotificationBatch {
+  type: "notification.batch";
+  notificationIds: string[];
+}
+
 export interface RealtimeEvent extends Destination {
-  content: ServerFrame | RecordReference;
+  content: ServerFrame | RecordReference | NotificationBatch;
 }
 
 export type Delivery = Pick<RealtimeEvent, "audience" | "content">;
