@@ -15,7 +15,7 @@ import { DestructiveButton } from "../ConfirmDialog";
 import { IconTile } from "../Icon";
 import { Section } from "../layout/Section";
 import { ListRow } from "../ListRow";
-import { SafetyContactCard } from "../meals/SafetyContactSection";
+import { SafetyContactCard } from "../children/SafetyContactSection";
 import { Notice } from "../Notice";
 import { QueryContent } from "../QueryContent";
 import { CallSheet } from "./CallSheet";

@@ -5,7 +5,7 @@ import { useIsReportUnsent } from "../../api/notices/outbox";
 import { useSession, useToday } from "../../auth/useSession";
 import { useFormatters } from "../../i18n/useFormatters";
 import { useShortDateTimeFormatter } from "../../i18n/useShortDateTimeFormatter";
-import { usePeriodFormatter } from "../absences/usePeriodFormatter";
+import { usePeriodFormatter } from "../../i18n/usePeriodFormatter";
 import { AppText } from "../AppText";
 import { Badge, type BadgeAppearance } from "../Badge";
 import { IconTile } from "../Icon";

@@ -1,20 +1,28 @@
-import { findEffectiveLateNotice, listAllowedPeople, listDayNotices, type FamilyNotice } from "@nidelle/contracts";
+import {
+  findEffectiveLateNotice,
+  listAllowedPeople,
+  listDayNotices,
+  type ChildDaySummary,
+  type FamilyNotice,
+  type RosterChild,
+} from "@nidelle/contracts";
 import { useTranslation } from "react-i18next";
 import { useToday } from "../../auth/useSession";
 import { useFormatters } from "../../i18n/useFormatters";
-import type { RosterEntry } from "../attendance/rosterEntries";
 import type { TileMark } from "../children/tileMark";
 import { NOTICE_APPEARANCES } from "./noticeAppearances";
 import { useNoticeTitle } from "./useNoticeTitle";
 
+type ChildDay = RosterChild & ChildDaySummary;
+
 /** The notices that still matter to whoever has the child, most important first. */
-function listCurrentNotices({ notices, status, attendance, pickupRules }: RosterEntry, today: string): FamilyNotice[] {
+function listCurrentNotices({ notices, status, pickupRules }: ChildDay, today: string): FamilyNotice[] {
   const dayNotices = status === "left" ? [] : listDayNotices(notices, today);
   const newestNotices = [...dayNotices].reverse();
-  const hasArrived = attendance.visits.length > 0;
+  const hasArrived = status === "present";
   return [
     !hasArrived && newestNotices.find(({ kind }) => kind === "dispute"),
-    !hasArrived && status === "expected" && findEffectiveLateNotice(dayNotices),
+    status === "expected" && findEffectiveLateNotice(dayNotices),
     newestNotices.find(({ kind }) => kind === "early_departure"),
     newestNotices.find(
       ({ id, pickupStatus }) =>
@@ -24,7 +32,7 @@ function listCurrentNotices({ notices, status, attendance, pickupRules }: Roster
   ].filter((notice) => !!notice);
 }
 
-export function useNoticeMarks(entries: RosterEntry[]): TileMark[] {
+export function useNoticeMarks(entries: ChildDay[]): TileMark[] {
   const { t } = useTranslation("notices");
   const today = useToday();
   const { formatClockTime } = useFormatters();

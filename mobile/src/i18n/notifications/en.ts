@@ -87,7 +87,7 @@ export const en: typeof fr = {
     count_one: "{{count}} child with no arrival recorded",
     count_other: "{{count}} children with no arrival recorded",
     guardianTitle: "No arrival recorded for {{name}}",
-    guardianAction: "Not coming today? Report the absence.",
+    guardianAction: "Absent or late? Tell the team.",
     explanation: "These children are expected, but no arrival or absence is recorded.",
     expectedAt: "expected at {{time}}",
     resolved: "Family reached at {{time}} by {{name}}",

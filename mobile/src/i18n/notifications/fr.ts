@@ -85,7 +85,7 @@ export const fr = {
     count_one: "{{count}} enfant sans arrivée enregistrée",
     count_other: "{{count}} enfants sans arrivée enregistrée",
     guardianTitle: "Aucune arrivée enregistrée pour {{name}}",
-    guardianAction: "Votre enfant ne vient pas ? Signalez son absence.",
+    guardianAction: "Absence ou retard ? Prévenez l’équipe.",
     explanation: "Ces enfants sont attendus, mais aucune arrivée ni absence n’est enregistrée.",
     expectedAt: "arrivée prévue à {{time}}",
     resolved: "Famille jointe à {{time}} par {{name}}",

@@ -1,7 +1,7 @@
 import type { ReactElement } from "react";
 import { useRoster } from "../../api/attendance/queries";
 import { useToday } from "../../auth/useSession";
-import { AbsenceRow } from "../../components/absences/AbsenceRow";
+import { AbsenceRow } from "../../components/notices/AbsenceRow";
 import { ChildNoticeRows } from "../../components/notices/ChildNoticeRows";
 
 /** The child's notices and next absence, those in the outbox included. */

@@ -24,7 +24,7 @@ import type { ScreenProps } from "../../routing/screenParams";
 import { useAppNavigation } from "../../routing/useAppNavigation";
 import { useIsChildReadOnly } from "../../components/children/useIsChildReadOnly";
 import { AbsenceDecisionButtons } from "./AbsenceDecisionButtons";
-import { AbsenceStatusBadge } from "../../components/absences/AbsenceStatusBadge";
+import { AbsenceStatusBadge } from "../../components/notices/AbsenceStatusBadge";
 
 function AbsenceActions({ absence }: { absence: Absence }): ReactElement {
   const { t } = useTranslation(["absences", "common"]);

@@ -15,9 +15,9 @@ import type { ScreenProps } from "../../routing/screenParams";
 import { useAppNavigation } from "../../routing/useAppNavigation";
 import { useIsChildReadOnly } from "../../components/children/useIsChildReadOnly";
 import { AbsenceDecisionButtons } from "./AbsenceDecisionButtons";
-import { AbsenceStatusBadge } from "../../components/absences/AbsenceStatusBadge";
-import { usePeriodFormatter } from "../../components/absences/usePeriodFormatter";
-import { useReasonFormatter } from "../../components/absences/useReasonFormatter";
+import { AbsenceStatusBadge } from "../../components/notices/AbsenceStatusBadge";
+import { usePeriodFormatter } from "../../i18n/usePeriodFormatter";
+import { useReasonFormatter } from "../../components/notices/useReasonFormatter";
 import { BulkApproval } from "./BulkApproval";
 
 const FILTERS = ["requested", "upcoming", "past"] as const;

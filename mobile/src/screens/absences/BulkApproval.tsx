@@ -2,7 +2,7 @@ import { absenceEndpoints, getFullName, MAX_APPROVAL_COUNT, type Absence } from 
 import { useState, type ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { useEndpointMutation } from "../../api/useEndpoint";
-import { usePeriodFormatter } from "../../components/absences/usePeriodFormatter";
+import { usePeriodFormatter } from "../../i18n/usePeriodFormatter";
 import { Button } from "../../components/Button";
 import { Card } from "../../components/Card";
 import { ConfirmDialog } from "../../components/ConfirmDialog";

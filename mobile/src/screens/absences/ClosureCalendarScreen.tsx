@@ -11,7 +11,7 @@ import { QueryList } from "../../components/QueryList";
 import { Screen } from "../../components/layout/Screen";
 import { useAppNavigation } from "../../routing/useAppNavigation";
 import { ClosureMonthGrid } from "./ClosureMonthGrid";
-import { usePeriodFormatter } from "../../components/absences/usePeriodFormatter";
+import { usePeriodFormatter } from "../../i18n/usePeriodFormatter";
 
 export function ClosureCalendarScreen(): ReactElement {
   const { t } = useTranslation("absences");

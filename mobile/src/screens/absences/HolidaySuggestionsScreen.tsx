@@ -12,7 +12,7 @@ import { QueryList } from "../../components/QueryList";
 import { Screen } from "../../components/layout/Screen";
 import { toggleItem } from "../../utils/toggleItem";
 import { useAppNavigation } from "../../routing/useAppNavigation";
-import { usePeriodFormatter } from "../../components/absences/usePeriodFormatter";
+import { usePeriodFormatter } from "../../i18n/usePeriodFormatter";
 
 export function HolidaySuggestionsScreen(): ReactElement {
   const { t } = useTranslation("absences");

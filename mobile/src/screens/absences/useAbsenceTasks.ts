@@ -3,7 +3,7 @@ import { useTranslation } from "react-i18next";
 import { useSession, useToday } from "../../auth/useSession";
 import type { HomeTasks } from "../../components/home/homeTask";
 import { useAppNavigation } from "../../routing/useAppNavigation";
-import { usePeriodFormatter } from "../../components/absences/usePeriodFormatter";
+import { usePeriodFormatter } from "../../i18n/usePeriodFormatter";
 
 /** Families see the next closure in advance, to arrange care. Staff see only the current one. */
 export function useAbsenceTasks({ absences: { requestedCount }, roster, notifications }: Home): HomeTasks {

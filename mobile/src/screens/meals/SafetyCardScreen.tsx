@@ -15,7 +15,7 @@ import { Screen } from "../../components/layout/Screen";
 import { ScrollContent } from "../../components/layout/ScrollContent";
 import { Section } from "../../components/layout/Section";
 import { ListRow } from "../../components/ListRow";
-import { SafetyContactSection } from "../../components/meals/SafetyContactSection";
+import { SafetyContactSection } from "../../components/children/SafetyContactSection";
 import { SafetyMedicationSection } from "../../components/medications/SafetyMedicationSection";
 import { Notice } from "../../components/Notice";
 import { CareInstructionSection } from "../../components/paperwork/CareInstructionSection";

@@ -3,7 +3,7 @@ import type { ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { useRoster } from "../../api/attendance/queries";
 import { useSession, useToday } from "../../auth/useSession";
-import { AbsenceRow } from "../../components/absences/AbsenceRow";
+import { AbsenceRow } from "../../components/notices/AbsenceRow";
 import { ContactList } from "../../components/attendance/ContactList";
 import { ContactRow } from "../../components/attendance/ContactRow";
 import { Avatar } from "../../components/Avatar";

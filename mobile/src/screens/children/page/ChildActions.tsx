@@ -10,7 +10,7 @@ import { usePhoneCall } from "../../../components/CallButton";
 import { useChildContacts } from "../../../components/children/useChildContacts";
 import { useIsChildReadOnly } from "../../../components/children/useIsChildReadOnly";
 import { Icon, type IconName } from "../../../components/Icon";
-import { SafetyContactCard } from "../../../components/meals/SafetyContactSection";
+import { SafetyContactCard } from "../../../components/children/SafetyContactSection";
 import { QueryContent } from "../../../components/QueryContent";
 import { Sheet } from "../../../components/Sheet";
 import { useAppNavigation } from "../../../routing/useAppNavigation";

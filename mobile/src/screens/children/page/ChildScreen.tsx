@@ -8,7 +8,7 @@ import { IconButton } from "../../../components/Button";
 import { HeaderFrame } from "../../../components/layout/HeaderFrame";
 import { Screen } from "../../../components/layout/Screen";
 import { ScrollContent } from "../../../components/layout/ScrollContent";
-import { SafetyContactSection } from "../../../components/meals/SafetyContactSection";
+import { SafetyContactSection } from "../../../components/children/SafetyContactSection";
 import { QueryContent } from "../../../components/QueryContent";
 import { ToastOutlet } from "../../../components/Toast";
 import type { ChildParams, ScreenProps } from "../../../routing/screenParams";

@@ -6,7 +6,7 @@ import { useSafetyProfile } from "../../../api/meals";
 import { useSession } from "../../../auth/useSession";
 import { PersonRow } from "../../../components/faces/PersonRow";
 import { RowSection } from "../../../components/layout/Section";
-import { SafetyContactSection } from "../../../components/meals/SafetyContactSection";
+import { SafetyContactSection } from "../../../components/children/SafetyContactSection";
 import { QueryContent } from "../../../components/QueryContent";
 import { useConnectionStatus } from "../../../realtime/useSocket";
 import { ContactSection } from "../ContactSection";

@@ -6,7 +6,7 @@ import { Avatar } from "../Avatar";
 import { Badge } from "../Badge";
 import { CallButton } from "../CallButton";
 import { Card } from "../Card";
-import { useChildContacts } from "../children/useChildContacts";
+import { useChildContacts } from "./useChildContacts";
 import { Section } from "../layout/Section";
 import { ListRow } from "../ListRow";
 

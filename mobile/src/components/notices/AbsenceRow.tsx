@@ -7,7 +7,7 @@ import { useAppNavigation } from "../../routing/useAppNavigation";
 import { IconTile } from "../Icon";
 import { ListRow } from "../ListRow";
 import { AbsenceStatusBadge } from "./AbsenceStatusBadge";
-import { usePeriodFormatter } from "./usePeriodFormatter";
+import { usePeriodFormatter } from "../../i18n/usePeriodFormatter";
 import { useReasonFormatter } from "./useReasonFormatter";
 
 export function AbsenceRow({ absence }: { absence: RosterChild["absences"][number] }): ReactElement {

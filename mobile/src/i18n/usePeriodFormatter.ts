@@ -1,7 +1,7 @@
 import { getCalendarYear, type DatePeriod } from "@nidelle/contracts";
 import { useTranslation } from "react-i18next";
-import { useToday } from "../../auth/useSession";
-import { useFormatters } from "../../i18n/useFormatters";
+import { useToday } from "../auth/useSession";
+import { useFormatters } from "./useFormatters";
 
 /** The year is omitted when the whole period is in the current one. */
 export function usePeriodFormatter(): (period: DatePeriod) => string {

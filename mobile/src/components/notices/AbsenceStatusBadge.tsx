@@ -4,7 +4,7 @@ import { useTranslation } from "react-i18next";
 import { useIsReportUnsent } from "../../api/notices/outbox";
 import { useSession } from "../../auth/useSession";
 import { Badge, type BadgeAppearance } from "../Badge";
-import { DeliveryBadge } from "../notices/DeliveryBadge";
+import { DeliveryBadge } from "./DeliveryBadge";
 
 const STATUS_APPEARANCES: Record<AbsenceStatus, BadgeAppearance> = {
   requested: { icon: "hourglass", tone: "warning" },
