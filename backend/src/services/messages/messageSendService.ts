@@ -21,7 +21,8 @@ async function attachUpload(context: ServiceContext, { kind }: ConversationState
 
 /** One read and one write, with no transaction. Returns null when the message needs sendUnderLock. */
 async function sendOptimistically(context: ServiceContext, input: SendMessageInput): Promise<Message | null> {
-  if (input.attachmentId || input.isUrgent) {
+  // `members` does not reflect the narrower access of a session on a shared device.
+  if (input.attachmentId || input.isUrgent || context.actor.sharedDeviceGroupId) {
     return null;
   }
   const conversation = await conversationPolicy.getConversationState(context, input.conversationId);

@@ -2,7 +2,6 @@ import { isStaff, type DefaultConversation } from "@nidelle/contracts";
 import { useState, type ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { ScrollView, View } from "react-native";
-import { KeyboardAvoidingView } from "react-native-keyboard-controller";
 import { useConversation, useDefaultConversations, useMessages } from "../../api/messages/queries";
 import { hasErrorCode } from "../../api/requestError";
 import { useSession } from "../../auth/useSession";
@@ -10,6 +9,7 @@ import { ChipGroup } from "../../components/Chip";
 import { Placeholder } from "../../components/Placeholder";
 import { QueryContent } from "../../components/QueryContent";
 import { useUnsentMessages } from "../../messages/useMessaging";
+import { useAdapters } from "../../runtime/useRuntime";
 import { ConversationWarning } from "./ConversationWarning";
 import { MemberBar } from "./MemberBar";
 import { MessageComposer } from "./MessageComposer";
@@ -25,6 +25,7 @@ interface ThreadProps {
 function Thread({ conversationId, defaultConversation }: ThreadProps): ReactElement {
   const { t } = useTranslation("messages");
   const { user } = useSession();
+  const { KeyboardAvoidingView } = useAdapters();
   const conversationQuery = useConversation(conversationId);
   const messagesQuery = useMessages(conversationId);
   const unsentMessages = useUnsentMessages().filter(({ body }) => body.conversationId === conversationId);
