@@ -24,7 +24,6 @@ import type {
   Recipient,
   UserFilter,
 } from "../../repositories/notifications/notificationRepository";
-import * as unreadEmailRepository from "../../repositories/notifications/unreadEmailRepository";
 import * as urgentEmailRepository from "../../repositories/notifications/urgentEmailRepository";
 import {
   buildUserResourceDelivery,
