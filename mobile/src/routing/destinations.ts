@@ -81,6 +81,12 @@ export const DESTINATIONS = {
       { screen: "EmailList", roles: STAFF_ROLES, getLabel: ({ t }) => t("emails:list.title") },
     ],
   },
+  RollCallTab: {
+    section: "main",
+    icon: "exit",
+    tone: "danger",
+    pages: [{ screen: "RollCall", roles: STAFF_ROLES, getLabel: ({ t }) => t("attendance:rollCall.menuLabel") }],
+  },
   LogbookTab: {
     section: "daily",
     icon: "book",
@@ -154,12 +160,6 @@ export const DESTINATIONS = {
       { screen: "ClosureCalendar", roles: ROLES, getLabel: ({ t }) => t("absences:closures.title") },
       { screen: "ReminderList", roles: ROLES, getLabel: ({ t }) => t("notifications:reminders.title") },
     ],
-  },
-  RollCallTab: {
-    section: "daily",
-    icon: "exit",
-    tone: "danger",
-    pages: [{ screen: "RollCall", roles: STAFF_ROLES, getLabel: ({ t }) => t("attendance:rollCall.menuLabel") }],
   },
   RecordsTab: {
     section: "management",

@@ -39,8 +39,10 @@ export function ConversationListScreen(): ReactElement {
   const [filterName, setFilterName] = useState<FilterName>("all");
   const [searchText, setSearchText] = useState("");
   const query = useEndpointPages(messageEndpoints.listConversations, { query: FILTERS[filterName] });
-  const { selectedId, openDetail } = useDetailSelection((conversationId) =>
-    navigation.navigate("Conversation", { conversationId }),
+  const { selectedId, openDetail } = useDetailSelection(
+    (conversationId) => navigation.navigate("Conversation", { conversationId }),
+    // Opening an unread conversation would mark it as read.
+    query.data?.find(({ unreadCount }) => unreadCount === 0)?.id,
   );
 
   // The search runs on the device, so it needs every page.
