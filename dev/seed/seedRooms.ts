@@ -19,8 +19,8 @@ interface DemoEvent {
   groupId?: string | null;
 }
 
-/** Each educator works in their room. In a centre, the manager covers the first educator's break. */
-function listDayEvents({ groups, context }: DemoFacility): DemoEvent[] {
+/** Each educator works in their room. In a centre, the manager helps the youngest group, and covers one break. */
+function listDayEvents({ groups, children, context }: DemoFacility): DemoEvent[] {
   const shiftEvents = groups.flatMap(({ id, educator }, index): DemoEvent[] => [
     { user: educator, type: "arrival", time: `06:${45 + index}`, groupId: id },
     { user: educator, type: "departure", time: `17:${10 + index}` },
@@ -30,14 +30,15 @@ function listDayEvents({ groups, context }: DemoFacility): DemoEvent[] {
   if (!group || group.educator.id === manager.id) {
     return shiftEvents;
   }
+  const { groupId } = children.reduce((youngest, child) => (child.birthDate > youngest.birthDate ? child : youngest));
   return [
     ...shiftEvents,
-    { user: manager, type: "arrival", time: "08:10", groupId: null },
+    { user: manager, type: "arrival", time: "07:20", groupId },
     { user: manager, type: "transfer", time: "12:28", groupId: group.id },
     { user: group.educator, type: "break", time: "12:30" },
-    { user: group.educator, type: "transfer", time: "13:30", groupId: group.id },
-    { user: manager, type: "transfer", time: "13:32", groupId: null },
-    { user: manager, type: "departure", time: "16:30" },
+    { user: group.educator, type: "transfer", time: "13:00", groupId: group.id },
+    { user: manager, type: "transfer", time: "13:02", groupId },
+    { user: manager, type: "departure", time: "16:50" },
   ];
 }
 

@@ -4,6 +4,7 @@ import * as ratioHistoryService from "../services/rooms/ratioHistoryService";
 import * as roomService from "../services/rooms/roomService";
 import * as roomSettingsService from "../services/rooms/roomSettingsService";
 import * as staffAttendanceService from "../services/rooms/staffAttendanceService";
+import * as visitorRosterService from "../services/rooms/visitorRosterService";
 import type { Controllers } from "./controller";
 
 export const roomController: Controllers<typeof roomEndpoints> = {
@@ -17,5 +18,6 @@ export const roomController: Controllers<typeof roomEndpoints> = {
   listStaffDays: (context, { query }) => staffAttendanceService.listStaffDays(context, query),
   getRatioHistory: (context, { query }) => ratioHistoryService.getHistory(context, query.date),
   searchChildren: (context, { query }) => childLookupService.searchChildren(context, query.search),
+  getVisitorRoster: (context) => visitorRosterService.getVisitorRoster(context),
   updateWalking: (context, { params, body }) => roomService.updateWalking(context, params.id, body.isWalking),
 };

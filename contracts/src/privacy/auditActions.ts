@@ -58,6 +58,7 @@ export const AUDIT_ACTIONS_BY_CATEGORY = {
     ...defineActions("shared_device", ["registered", "revoked"]),
     ...defineActions("user", ["created", "updated", "email_changed", "deactivated", "reactivated"]),
     ...defineActions("user", ["substitution_created", "substitution_deleted"]),
+    ...defineActions("visitor_roster", ["downloaded"]),
   ],
   exports: [
     ...defineActions("archive", ["requested", "downloaded", "deleted"]),

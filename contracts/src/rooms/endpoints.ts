@@ -11,6 +11,7 @@ import {
   ratioHistorySchema,
   roomOverviewSchema,
   updateWalkingSchema,
+  visitorRosterSchema,
 } from "./rooms";
 import { cancelStaffEventSchema, createStaffEventSchema, staffDaySchema, staffEventSchema } from "./staffEvents";
 
@@ -89,6 +90,14 @@ export const roomEndpoints = {
     query: childLookupQuerySchema,
     response: createPageSchema(childLookupResultSchema),
     resource: "rooms",
+  },
+  getVisitorRoster: {
+    method: "GET",
+    path: "/visitor-roster",
+    roles: ["educator"],
+    response: visitorRosterSchema,
+    resource: "children",
+    dependsOn: ["safetyProfiles"],
   },
   updateWalking: {
     method: "PUT",

@@ -1,6 +1,8 @@
 import { z } from "zod";
 import { attendanceEventSummarySchema } from "../attendance/events";
+import { rosterSchema } from "../attendance/roster";
 import { dateSchema, instantSchema, nameSchema } from "../common";
+import { safetyProfileSchema } from "../meals/allergies";
 import { GROUP_LOCATIONS } from "./locations";
 import { ratioChildSchema, ratioCountsSchema } from "./ratio";
 import { roomSettingsSchema } from "./ratioRules";
@@ -57,5 +59,11 @@ export const childLookupResultSchema = ratioChildSchema.extend({
   faceDataUri: z.string().nullable(),
 });
 export type ChildLookupResult = z.infer<typeof childLookupResultSchema>;
+
+/** What a room's device stores about every child, so that it can check any of them in offline. Empty elsewhere. */
+export const visitorRosterSchema = rosterSchema
+  .pick({ date: true, children: true })
+  .extend({ safetyProfiles: z.array(safetyProfileSchema) });
+export type VisitorRoster = z.infer<typeof visitorRosterSchema>;
 
 export const updateWalkingSchema = z.strictObject({ isWalking: z.boolean() });

@@ -13,8 +13,9 @@ import { useQuery, type UseQueryResult } from "@tanstack/react-query";
 import { useEffect } from "react";
 import { useSession } from "../auth/useSession";
 import type { FormQueryState } from "../components/QueryContent";
+import { addVisitorItems, usePendingVisitors } from "./attendance/visitors";
 import { useApiClient } from "./useApi";
-import { buildQueryOptions, useEndpointList } from "./useEndpoint";
+import { buildListOptions, buildQueryOptions, useEndpointList } from "./useEndpoint";
 
 export type DietaryRecord = Allergy | DietRestriction;
 
@@ -23,9 +24,9 @@ export type DietaryRecord = Allergy | DietRestriction;
  * query refetches when one of `expectedChildIds` is missing, rather than on every attendance event.
  */
 export function useSafetyProfiles(expectedChildIds: string[] = []): UseQueryResult<SafetyProfile[]> {
-  const query = useEndpointList(mealEndpoints.listSafetyProfiles, { query: {} });
+  const options = buildListOptions(useApiClient(), mealEndpoints.listSafetyProfiles, { query: {} });
 
-  const { data: profiles, refetch } = query;
+  const { data: profiles, dataUpdatedAt, refetch } = useQuery(options);
   const missingChildIds = profiles && expectedChildIds.filter((childId) => !profiles.some(({ id }) => id === childId));
   const missingChildKey = missingChildIds?.join();
   useEffect(() => {
@@ -34,7 +35,8 @@ export function useSafetyProfiles(expectedChildIds: string[] = []): UseQueryResu
     }
   }, [missingChildKey, refetch]);
 
-  return query;
+  const visitors = usePendingVisitors(dataUpdatedAt);
+  return useQuery({ ...options, select: (items) => addVisitorItems(items, visitors?.safetyProfiles) });
 }
 
 /** Reads the persisted list, so it works offline. Only a child who is not in that list is requested separately. */

@@ -1,3 +1,4 @@
+import { useVisitorRoster } from "../api/attendance/visitors";
 import { useChildren } from "../api/children";
 import { useGrids } from "../api/development";
 import { useMedicationGivers } from "../api/doses";
@@ -15,6 +16,7 @@ export function StaffQueryPrefetcher(): null {
   useGrids();
   useLogbookTemplate();
   useTaggingOptions();
+  useVisitorRoster({ isPolled: true });
   // The overview is refetched at each logbook change, which is wasteful for a manager who writes no logbooks.
   const isEnabled = useIsLogbookAuthor();
   useLogbookOverview({ isEnabled });

@@ -3,11 +3,14 @@ import sql, { type Sql } from "sql-template-tag";
 import type { DatabaseClient } from "../../db/databaseClient";
 import { formatJsonInstant } from "../../db/jsonValues";
 import { selectAbsenceSummaries } from "../absences/absenceRepository";
-import { selectAccessibleChildIds, type AccessScope } from "../children/accessRepository";
+import { selectAccessibleChildIds, selectVisitorChildIds, type AccessScope } from "../children/accessRepository";
 import { selectVisibleGroups } from "../facility/groupRepository";
 import { selectOneDayPeople, selectRosterNotices } from "../notices/familyNoticeRepository";
 import { selectLocationChanges } from "../rooms/roomRepository";
 import { RATIO_DATE_COLUMNS } from "../rooms/walkingRepository";
+
+const CHILD_SELECTORS = { accessible: selectAccessibleChildIds, visitors: selectVisitorChildIds };
+export type RosterKind = keyof typeof CHILD_SELECTORS;
 
 export const ENROLLMENT_JSON = sql`json_build_object(
   'groupId', group_id, 'startDate', start_date, 'endDate', end_date, 'schedule', schedule,
@@ -73,6 +76,7 @@ export function listRosterChildren(
   db: DatabaseClient,
   scope: AccessScope,
   lookaheadPeriod: DatePeriod,
+  kind: RosterKind,
 ): Promise<RosterChild[]> {
   return db.queryRows(sql`
     SELECT children.id, children.first_name, children.last_name, ${RATIO_DATE_COLUMNS},
@@ -99,7 +103,7 @@ export function listRosterChildren(
       ORDER BY is_current DESC, start_date DESC LIMIT 1
     ) AS enrollment
     LEFT JOIN open_visits ON open_visits.child_id = children.id AND open_visits.date = ${scope.today}
-    WHERE children.id IN (${selectAccessibleChildIds(scope)})
+    WHERE children.id IN (${CHILD_SELECTORS[kind](scope)})
       AND ((enrollment.is_current AND children.is_start_confirmed) OR open_visits.child_id IS NOT NULL)
     ORDER BY children.first_name, children.last_name, children.id`);
 }

@@ -195,6 +195,11 @@ export function selectLookupChildIds({ actor, today }: AccessScope, date = today
     JOIN room_settings USING (facility_id)
     JOIN enrollments ON enrollments.child_id = children.id AND ${buildEnrolledCondition(sql`${date}::date`)}
     WHERE children.facility_id = ${actor.facilityId} AND is_child_lookup_enabled AND is_start_confirmed AND EXISTS (
-      SELECT FROM (${selectActiveAssignments(date)}) AS assignments
-      WHERE user_id = ${actor.id} ${groupId ? sql`AND assignments.group_id = ${groupId}` : empty})`;
+      SELECT FROM (${selectOwnGroupIds({ actor, today: date })}) AS own_groups
+      ${groupId ? sql`WHERE own_groups.group_id = ${groupId}` : empty})`;
+}
+
+/** Selects the children whose face, safety profile and pickup rules a room's device stores ahead of their arrival. */
+export function selectVisitorChildIds(scope: AccessScope): Sql {
+  return scope.actor.sharedDeviceGroupId ? selectLookupChildIds(scope) : sql`SELECT NULL::uuid WHERE false`;
 }

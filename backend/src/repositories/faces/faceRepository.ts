@@ -5,6 +5,7 @@ import {
   buildUnfinishedEnrollmentCondition,
   selectAccessibleChildIds,
   selectChildAccess,
+  selectVisitorChildIds,
   type AccessScope,
 } from "../children/accessRepository";
 
@@ -62,7 +63,9 @@ function buildRemovableCondition(scope: AccessScope): Sql {
 /** The people whose approved photo the actor sees, whoever uploaded it. For a guardian, no pickup person is one. */
 function selectViewablePersonIds(scope: AccessScope): Sql {
   if (scope.actor.role !== "guardian") {
-    return sql`SELECT id FROM users WHERE facility_id = ${scope.actor.facilityId} AND role <> 'guardian'`;
+    return sql`
+      SELECT id FROM users WHERE facility_id = ${scope.actor.facilityId} AND role <> 'guardian'
+      UNION ALL ${selectVisitorChildIds(scope)}`;
   }
   const childIds = selectAccessibleChildIds(scope);
   return sql`

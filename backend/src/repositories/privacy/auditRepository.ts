@@ -53,6 +53,7 @@ const SUBJECT = sql`
       SELECT name FROM staff_events JOIN users ON users.id = user_id WHERE staff_events.id = events.record_id)
     WHEN 'shared_device' THEN events.details ->> 'name'
     WHEN 'user' THEN (SELECT name FROM users WHERE id = events.record_id)
+    WHEN 'visitor_roster' THEN (SELECT name FROM groups WHERE id = events.record_id)
   END`;
 
 const REASON = sql`
@@ -79,6 +80,17 @@ export function buildAuditInsertion(actor: User, events: NewAuditEvent[], at: Da
 
 export function insertAuditEvents(db: DatabaseClient, actor: User, events: NewAuditEvent[], at: Date): Promise<void> {
   return db.executeStatement(buildAuditInsertion(actor, events, at));
+}
+
+export async function hasEventSince(
+  db: DatabaseClient,
+  actorId: string,
+  action: AuditAction,
+  minAt: string,
+): Promise<boolean> {
+  const row = await db.queryOptionalRow(sql`
+    SELECT id FROM audit_events WHERE actor_id = ${actorId} AND at >= ${minAt} AND action = ${action} LIMIT 1`);
+  return row !== null;
 }
 
 export function listAuditEvents(

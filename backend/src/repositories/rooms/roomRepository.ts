@@ -2,7 +2,7 @@ import type { LocationChange } from "@nidelle/contracts";
 import sql, { type Sql } from "sql-template-tag";
 import type { DatabaseClient } from "../../db/databaseClient";
 import { formatJsonInstant } from "../../db/jsonValues";
-import { getAccessHolder, selectActiveAssignments, type AccessScope } from "../children/accessRepository";
+import { getAccessHolder, selectOwnGroupIds, type AccessScope } from "../children/accessRepository";
 
 export interface DayGroup {
   groupId: string;
@@ -52,11 +52,11 @@ export function findStaffedGroup(
 ): Promise<{ id: string } | null> {
   const { id, role } = getAccessHolder(scope);
   return db.queryOptionalRow(sql`
-    ${selectGroup(scope, groupId, at)} AND (${role === "manager"} OR ${id} IN (
-      SELECT user_id FROM (${selectActiveAssignments(date)}) AS assignments WHERE group_id = groups.id
+    ${selectGroup(scope, groupId, at)} AND (${role === "manager"} OR id IN (
+      ${selectOwnGroupIds(scope)}
       UNION ALL
-      SELECT user_id FROM staff_events
-      WHERE facility_id = groups.facility_id AND date = ${date} AND group_id = groups.id AND cancelled_at IS NULL))`);
+      SELECT group_id FROM staff_events
+      WHERE facility_id = groups.facility_id AND date = ${date} AND user_id = ${id} AND cancelled_at IS NULL))`);
 }
 
 export function insertLocationChange(

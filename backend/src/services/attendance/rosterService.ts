@@ -8,6 +8,7 @@ import {
   ROSTER_LOOKAHEAD_DAY_COUNT,
   type AttendanceDayQuery,
   type AttendanceHistory,
+  type DatePeriod,
   type OpenVisit,
   type Roster,
   type RosterChild,
@@ -31,17 +32,26 @@ function removeRestrictedContacts(child: RosterChild): RosterChild {
   return { ...child, emergencyContacts };
 }
 
+function getLookaheadPeriod({ today }: ServiceContext): DatePeriod {
+  return { from: today, to: addDays(today, ROSTER_LOOKAHEAD_DAY_COUNT) };
+}
+
+export async function listRosterChildren(
+  context: ServiceContext,
+  kind: rosterRepository.RosterKind,
+): Promise<RosterChild[]> {
+  const { db, actor } = context;
+  const children = await rosterRepository.listRosterChildren(db, context, getLookaheadPeriod(context), kind);
+  return children.map((child) => (isStaff(actor) ? removeRestrictedContacts(child) : redactRosterChild(child, actor)));
+}
+
 export async function getRoster(context: ServiceContext): Promise<Roster> {
-  const period = { from: context.today, to: addDays(context.today, ROSTER_LOOKAHEAD_DAY_COUNT) };
-  const groups = await rosterRepository.listRosterGroups(context.db, context);
-  const children = await rosterRepository.listRosterChildren(context.db, context, period);
+  const { db, facility } = context;
   return {
     date: context.today,
-    groups,
-    closures: await closureRepository.listClosuresInPeriod(context.db, context.facility.id, period),
-    children: children.map((child) =>
-      isStaff(context.actor) ? removeRestrictedContacts(child) : redactRosterChild(child, context.actor),
-    ),
+    groups: await rosterRepository.listRosterGroups(db, context),
+    children: await listRosterChildren(context, "accessible"),
+    closures: await closureRepository.listClosuresInPeriod(db, facility.id, getLookaheadPeriod(context)),
   };
 }
 

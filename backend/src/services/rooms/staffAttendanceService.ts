@@ -48,7 +48,7 @@ async function resolveGroupId(
     return null;
   }
   if (groupId === undefined) {
-    return staffEventRepository.findAssignedGroupId(context.db, userId, date);
+    return context.actor.sharedDeviceGroupId ?? staffEventRepository.findAssignedGroupId(context.db, userId, date);
   }
   const group = await roomRepository.findGroup(context.db, context, { groupId, at });
   assertFound(group, "Group", groupId);

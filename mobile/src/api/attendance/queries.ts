@@ -20,6 +20,7 @@ import {
   type LocalEvent,
   type PendingAttendance,
 } from "./outbox";
+import { addVisitorItems, usePendingVisitors } from "./visitors";
 
 /** The state of a query, with data that includes the outbox's entries. */
 export interface LocalQuery<Data> extends Pick<UseQueryResult, "error" | "dataUpdatedAt"> {
@@ -56,6 +57,7 @@ export function useRoster(): LocalQuery<Roster> {
   const today = useToday();
   const pending = usePendingAttendance(dataUpdatedAt);
   const reports = usePendingReports(dataUpdatedAt);
+  const visitors = usePendingVisitors(dataUpdatedAt);
   const locationChanges = usePendingEntries(CHANGE_LOCATION, dataUpdatedAt);
   const roster = home?.roster;
   const data = useMemo(() => {
@@ -63,8 +65,9 @@ export function useRoster(): LocalQuery<Roster> {
       return undefined;
     }
     const dayRoster = applyPendingLocations(advanceRoster(roster, today), locationChanges, pending.timezone);
-    return applyPendingToRoster(dayRoster, pending, reports);
-  }, [roster, today, pending, reports, locationChanges]);
+    const children = addVisitorItems(dayRoster.children, visitors?.children);
+    return applyPendingToRoster({ ...dayRoster, children }, pending, reports);
+  }, [roster, today, pending, reports, visitors, locationChanges]);
   return { data, error, dataUpdatedAt, refetch };
 }
 

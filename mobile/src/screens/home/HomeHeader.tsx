@@ -16,7 +16,7 @@ const MIN_TOP_PADDINGS_DP = { phone: 12, wide: 20 };
 interface HomeHeaderProps {
   title: string;
   subtitle: string;
-  /** Beside the bell: the room's ratio. */
+  /** Beside the bell: the room's ratio. A toast covers it, because it needs that width on a phone. */
   children?: ReactNode;
 }
 
@@ -32,21 +32,23 @@ export function HomeHeader({ title, subtitle, children }: HomeHeaderProps): Reac
       className="w-full max-w-6xl gap-2 self-center px-4"
       minTopPadding={MIN_TOP_PADDINGS_DP[hasTwoColumns ? "wide" : "phone"]}
     >
-      <View className="flex-1 justify-center self-stretch" onLayout={onLayout}>
-        <AppText
-          role="heading"
-          variant={selectFittingVariant(title, width / fontScale, ["display", "title", "heading", "strong"])}
-          numberOfLines={1}
-          maxFontSizeMultiplier={MAX_TOAST_FONT_SCALE}
-        >
-          {title}
-        </AppText>
-        <AppText variant="caption" color="secondary" numberOfLines={1} maxFontSizeMultiplier={MAX_TOAST_FONT_SCALE}>
-          {subtitle}
-        </AppText>
+      <View className="flex-1 flex-row items-center gap-2 self-stretch">
+        <View className="flex-1" onLayout={onLayout}>
+          <AppText
+            role="heading"
+            variant={selectFittingVariant(title, width / fontScale, ["display", "title", "heading", "strong"])}
+            numberOfLines={1}
+            maxFontSizeMultiplier={MAX_TOAST_FONT_SCALE}
+          >
+            {title}
+          </AppText>
+          <AppText variant="caption" color="secondary" numberOfLines={1} maxFontSizeMultiplier={MAX_TOAST_FONT_SCALE}>
+            {subtitle}
+          </AppText>
+        </View>
+        {children}
         <ToastOutlet />
       </View>
-      {children}
       {role === "manager" && <SearchButton />}
       <NotificationBell unreadCount={unreadCount} />
     </HeaderFrame>

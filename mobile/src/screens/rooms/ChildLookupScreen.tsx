@@ -41,14 +41,10 @@ function LookupRow({ child, rooms, groupId }: LookupRowProps): ReactElement {
   const findRoom = (id: string | null): RoomState | undefined => rooms.find(({ group }) => group.id === id);
   const name = getFullName(child);
   const { isPresent, locationGroupId } = deriveAttendanceDay(child.events);
-  const currentGroup = findRoom(locationGroupId)?.group;
   const room = findRoom(groupId);
   const isInRoom = locationGroupId === groupId;
   const exceedsRatio = room && !isInRoom && countMissingRoomStaff(room, { addedChildren: [child] }) > 0;
-  const details = [
-    findRoom(child.groupId)?.group.name,
-    currentGroup && t("lookup.presentWith", { name: currentGroup.name }),
-  ];
+  const details = [findRoom(child.groupId)?.group.name, isPresent && t(isInRoom ? "lookup.inRoom" : "lookup.present")];
 
   function recordEvent(): void {
     recording

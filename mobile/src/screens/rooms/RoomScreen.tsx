@@ -1,6 +1,7 @@
 import { GROUP_LOCATIONS, listPresentStaff, type RoomOverview } from "@nidelle/contracts";
 import type { ReactElement } from "react";
 import { useTranslation } from "react-i18next";
+import { View } from "react-native";
 import { useChangeLocation, useRoomOverview } from "../../api/rooms";
 import { useSession } from "../../auth/useSession";
 import { ChipGroup } from "../../components/Chip";
@@ -45,18 +46,20 @@ function RoomContent({ overview, groupId }: { overview: RoomOverview; groupId?: 
   const roomSections = (
     <>
       <Section title={`${group.name} · ${group.room}`}>
-        <RatioTiles counts={getRoomRatio(room)} isStaffRecorded={isStaffRecorded} />
-        {(isInScope || isUserInRoom) && (
-          <SegmentedFilter
-            label={t("room.location")}
-            options={GROUP_LOCATIONS.map((value) => ({ value, label: t(`locations.${value}`) }))}
-            value={group.location}
-            onChange={(location) => changeLocation.mutate({ group, location }, { onError: showError })}
-          />
-        )}
-        {isInScope && otherRooms.length > 0 && (
-          <MoveRoomButton room={room} destinations={otherRooms} isUserInRoom={isUserInRoom} />
-        )}
+        <View className="gap-3">
+          <RatioTiles counts={getRoomRatio(room)} isStaffRecorded={isStaffRecorded} />
+          {(isInScope || isUserInRoom) && (
+            <SegmentedFilter
+              label={t("room.location")}
+              options={GROUP_LOCATIONS.map((value) => ({ value, label: t(`locations.${value}`) }))}
+              value={group.location}
+              onChange={(location) => changeLocation.mutate({ group, location }, { onError: showError })}
+            />
+          )}
+          {isInScope && otherRooms.length > 0 && (
+            <MoveRoomButton room={room} destinations={otherRooms} isUserInRoom={isUserInRoom} />
+          )}
+        </View>
       </Section>
       <OwnPresenceSection
         presence={presentStaff.find(({ userId }) => userId === user.id)}

@@ -73,48 +73,53 @@ function RatioRuleFields({ form }: { form: UseFormReturn<FormValues, unknown, Fo
         title={t("settings.ageBands")}
         action={fields.length < MAX_AGE_BAND_COUNT && { label: t("settings.addBand"), onPress: addBand }}
       >
-        <ChipGroup
-          label={t("settings.preset")}
-          options={presetNames.map((value) => ({ value, label: t(`settings.presets.${value}`) }))}
-          value={presetNames.find((name) => buildRulesKey(RATIO_PRESETS[name]) === buildRulesKey(rules))}
-          onChange={applyPreset}
-        />
-        {fields.map(({ id }, index) => (
-          <View key={id} className="flex-row items-end gap-2">
-            <View className="flex-1">
-              <NumberField
-                control={control}
-                name={`ratioRules.ageBands.${index}.minAgeMonths`}
-                label={t("settings.minAgeMonths")}
+        <View className="gap-3">
+          {" "}
+          <ChipGroup
+            label={t("settings.preset")}
+            options={presetNames.map((value) => ({ value, label: t(`settings.presets.${value}`) }))}
+            value={presetNames.find((name) => buildRulesKey(RATIO_PRESETS[name]) === buildRulesKey(rules))}
+            onChange={applyPreset}
+          />
+          {fields.map(({ id }, index) => (
+            <View key={id} className="flex-row items-end gap-2">
+              <View className="flex-1">
+                <NumberField
+                  control={control}
+                  name={`ratioRules.ageBands.${index}.minAgeMonths`}
+                  label={t("settings.minAgeMonths")}
+                />
+              </View>
+              <View className="flex-1">
+                <NumberField
+                  control={control}
+                  name={`ratioRules.ageBands.${index}.childrenPerAdult`}
+                  label={t("settings.childrenPerAdult")}
+                />
+              </View>
+              <IconButton
+                icon="trash-outline"
+                label={t("settings.removeBand")}
+                isDisabled={index === 0}
+                onPress={() => remove(index)}
               />
             </View>
-            <View className="flex-1">
-              <NumberField
-                control={control}
-                name={`ratioRules.ageBands.${index}.childrenPerAdult`}
-                label={t("settings.childrenPerAdult")}
-              />
-            </View>
-            <IconButton
-              icon="trash-outline"
-              label={t("settings.removeBand")}
-              isDisabled={index === 0}
-              onPress={() => remove(index)}
-            />
-          </View>
-        ))}
-        {errorMessage !== undefined && <Notice tone="warning" message={errorMessage} />}
-        <AppText variant="caption" color="secondary">
-          {t("settings.method")}
-        </AppText>
+          ))}
+          {errorMessage !== undefined && <Notice tone="warning" message={errorMessage} />}
+          <AppText variant="caption" color="secondary">
+            {t("settings.method")}
+          </AppText>
+        </View>
       </Section>
       <Section title={t("settings.otherRules")}>
-        <AppText variant="caption" color="secondary">
-          {t("settings.otherRulesHint")}
-        </AppText>
-        {OPTIONAL_RULE_NAMES.map((name) => (
-          <NumberField key={name} control={control} name={`ratioRules.${name}`} label={t(`settings.rules.${name}`)} />
-        ))}
+        <View className="gap-3">
+          <AppText variant="caption" color="secondary">
+            {t("settings.otherRulesHint")}
+          </AppText>
+          {OPTIONAL_RULE_NAMES.map((name) => (
+            <NumberField key={name} control={control} name={`ratioRules.${name}`} label={t(`settings.rules.${name}`)} />
+          ))}
+        </View>
       </Section>
     </>
   );

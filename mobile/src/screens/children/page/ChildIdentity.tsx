@@ -8,6 +8,7 @@ import { useStatusFormatters } from "../../../components/attendance/useStatusFor
 import { useAgeFormatter } from "../../../components/children/useAgeFormatter";
 import { useIsChildReadOnly } from "../../../components/children/useIsChildReadOnly";
 import { FacePhotoButton } from "../../../components/faces/FacePhotoButton";
+import { useLocationFormatter } from "../../../components/rooms/useLocationFormatter";
 import { MAX_TOAST_FONT_SCALE } from "../../../components/Toast";
 import { useLayout } from "../../../theme/useLayout";
 import type { PageChild } from "./useChildPage";
@@ -33,9 +34,12 @@ function useSummaryText({ details, rosterEntry }: PageChild): string {
   const { t } = useTranslation("children");
   const formatAge = useAgeFormatter();
   const { formatStatus } = useStatusFormatters();
+  const formatLocation = useLocationFormatter();
+  const group = rosterEntry?.location;
+  const location = group && group.location !== "room" && formatLocation(group);
   const enrollmentStatus = details && t(details.isCancelled ? "cancellation.badge" : `statuses.${details.status}`);
   const status = rosterEntry ? formatStatus(rosterEntry) : enrollmentStatus;
-  return [details && formatAge(details.birthDate), status].filter(Boolean).join(" · ");
+  return [details && formatAge(details.birthDate), status, location].filter(Boolean).join(" · ");
 }
 
 /** Fits a header. `overlay` covers the texts. */

@@ -1,5 +1,6 @@
 import type { Home } from "@nidelle/contracts";
 import type { ReactElement } from "react";
+import { useTranslation } from "react-i18next";
 import { View } from "react-native";
 import { useHome } from "../../../api/home";
 import { useSession } from "../../../auth/useSession";
@@ -7,6 +8,7 @@ import { useRosterEntries } from "../../../components/attendance/rosterEntries";
 import { useStatusFormatters } from "../../../components/attendance/useStatusFormatters";
 import { Screen } from "../../../components/layout/Screen";
 import { ScrollContent } from "../../../components/layout/ScrollContent";
+import { useRoomStates } from "../../../components/rooms/roomStates";
 import { HomeHeader } from "../HomeHeader";
 import { TaskList, TaskSections } from "../TaskList";
 import { useHomeTasks } from "../useHomeTasks";
@@ -17,17 +19,23 @@ import { RoomSection } from "./RoomSection";
 import { SetupChecklist } from "./SetupChecklist";
 
 export function ManagerHome({ home }: { home: Home }): ReactElement {
+  const { t } = useTranslation("rooms");
   const { facility } = useSession();
   const { refetch } = useHome();
   const { formatCounts } = useStatusFormatters();
   const todayLabel = useTodayLabel();
   const taskColumnWidth = useTaskColumnWidth();
   const entries = useRosterEntries(home.roster);
+  const staffCount = useRoomStates().flatMap(({ staff }) => staff).length;
   const tasks = useHomeTasks(home);
 
   const isEmpty = home.paperwork.missingSetupSteps.includes("children");
   const hasTaskColumn = taskColumnWidth !== null && !isEmpty;
-  const subtitleParts = [(hasTaskColumn || isEmpty) && todayLabel, !isEmpty && formatCounts(entries)];
+  const subtitleParts = [
+    (hasTaskColumn || isEmpty) && todayLabel,
+    !isEmpty && formatCounts(entries),
+    hasTaskColumn && staffCount > 0 && t("counts.adults", { count: staffCount }),
+  ];
   // In one column the rooms can fill the screen, so the safety tasks precede them.
   const safetyTasks = tasks.filter(({ urgency }) => urgency === "safety");
   const otherTasks = tasks.filter(({ urgency }) => urgency !== "safety");

@@ -85,7 +85,7 @@ export function StaffDayScreen({ route }: ScreenProps<"StaffDay">): ReactElement
   const isManager = useSession().user.role === "manager";
   const [isSheetOpen, setIsSheetOpen] = useState(false);
   const query = useStaffDays({ from: date, to: date });
-  const day = query.data?.find((item) => item.userId === userId);
+  const day = query.data?.items.find((item) => item.userId === userId);
 
   return (
     <Screen

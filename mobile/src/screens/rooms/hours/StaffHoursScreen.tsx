@@ -83,7 +83,7 @@ export function StaffHoursScreen(): ReactElement {
       <ScrollContent onRefresh={query.refetch}>
         <WeekStepper weekStart={weekStart} onChange={setWeekStart} />
         <Button variant="tonal" icon="grid-outline" label={t("hours.export")} onPress={() => setOpenSheet("export")} />
-        <QueryContent query={query}>{(days) => <StaffWeeks days={days} />}</QueryContent>
+        <QueryContent query={query}>{({ items }) => <StaffWeeks days={items} />}</QueryContent>
       </ScrollContent>
       {openSheet === "event" && <StaffEventSheet date={today} type="arrival" onClose={() => setOpenSheet(null)} />}
       {openSheet === "export" && <HoursExportSheet period={period} onClose={() => setOpenSheet(null)} />}

@@ -1,7 +1,7 @@
-import { roomEndpoints, type DatePeriod, type StaffDay } from "@nidelle/contracts";
+import { roomEndpoints, type DatePeriod, type Page, type StaffDay } from "@nidelle/contracts";
 import type { UseQueryResult } from "@tanstack/react-query";
-import { useEndpointList } from "../../../api/useEndpoint";
+import { useEndpointQuery } from "../../../api/useEndpoint";
 
-export function useStaffDays(period: DatePeriod): UseQueryResult<StaffDay[]> {
-  return useEndpointList(roomEndpoints.listStaffDays, { query: period }, { isPersisted: false });
+export function useStaffDays(period: DatePeriod): UseQueryResult<Page<StaffDay>> {
+  return useEndpointQuery(roomEndpoints.listStaffDays, { query: period }, { isPersisted: false });
 }
