@@ -1,8 +1,8 @@
 import {
   buildRatioChild,
   getFullName,
-  listSearchWords,
   matchesSearch,
+  normalizeText,
   type AttendanceEvent,
   type ChildLookupResult,
   type Page,
@@ -17,7 +17,8 @@ const MAX_RESULT_COUNT = 8;
 /** Returns the first matches only, so that a personal phone never holds the facility's list. */
 export async function searchChildren(context: ServiceContext, search: string): Promise<Page<ChildLookupResult>> {
   const { db, today } = context;
-  const children = listSearchWords(search).length > 0 ? await roomChildRepository.listLookupChildren(db, context) : [];
+  // A search of punctuation only would match every name.
+  const children = normalizeText(search) ? await roomChildRepository.listLookupChildren(db, context) : [];
   const matches = children.filter((child) => matchesSearch(getFullName(child), search)).slice(0, MAX_RESULT_COUNT);
   const childIds = matches.map(({ id }) => id);
   const images = await roomChildRepository.listFaceImages(db, childIds);

@@ -2,9 +2,10 @@ import { RATIO_PRESETS } from "@nidelle/contracts";
 import { buildTestInstant, createAttendanceEvent, createChild } from "@nidelle/dev/testing/fixtures";
 import { createAllergy } from "@nidelle/dev/testing/mealFixtures";
 import { createStaffEvent, createTwoGroups, enableChildLookup } from "@nidelle/dev/testing/roomFixtures";
+import { createSharedDeviceClient, registerSharedDevice } from "@nidelle/dev/testing/sharedDeviceFixtures";
 import { screen, waitFor } from "@testing-library/react-native";
 import { setAirplaneMode } from "../../../../jest/airplaneMode";
-import { launchSignedInApp } from "../../../../jest/device";
+import { createDevice, launchApp, launchSignedInApp, restartApp } from "../../../../jest/device";
 import { findChildTile, openTask } from "../../../../jest/home";
 import {
   fillField,
@@ -14,7 +15,9 @@ import {
   setSwitch,
   waitUntilAbsent,
 } from "../../../../jest/interactions";
+import { waitForPersistedTexts } from "../../../../jest/queryCache";
 import { setUpTestServer } from "../../../../jest/server";
+import { loadAuthStore } from "../../../auth/authStore";
 
 const server = setUpTestServer();
 
@@ -133,6 +136,29 @@ describe("an educator", () => {
   });
 });
 
+it("checks in another group's child offline on a room's tablet, with their allergy and restriction", async () => {
+  const fixture = await createTwoGroups(server);
+  const { managerClient, educator, otherChild } = fixture;
+  await enableChildLookup(managerClient);
+  const allergy = await createAllergy(managerClient, otherChild.id);
+  await managerClient.post("/pickup-restrictions").send({ childId: otherChild.id, name: "Paul Girard" });
+  const { session } = await createSharedDeviceClient(server, await registerSharedDevice(server, fixture), educator);
+  const device = createDevice(server);
+  await (await loadAuthStore(device.adapters)).getState().startSession(session);
+  launchApp(device);
+  await waitForPersistedTexts(device, [allergy.id, "isChildLookupEnabled", '"/home"', '"/safety-profiles"']);
+  await setAirplaneMode(server, device, true);
+  restartApp(device);
+
+  await pressButton("Check in another child");
+  await fillField("Search", "noa");
+  await pressButton("Check in, Noah Gagnon");
+
+  expect(await findChildTile(/Noah Gagnon.*In at.*Allergy.*restrict/i)).toBeOnTheScreen();
+  await setAirplaneMode(server, device, false);
+  await waitForStoredRoom(fixture, { name: "Papillons", childCount: 1 });
+});
+
 it("shows a guardian that their child is on an outing", async () => {
   const { educatorClient, guardian, group } = await createStaffedRoom();
   await educatorClient
@@ -171,7 +197,9 @@ describe("a manager", () => {
     await pressButton("Export");
 
     const expectedRow = `"${educator.name}","2027-03-10","07:00","09:30",0,2.5`;
-    await waitFor(() => expect(saveCsvFile).toHaveBeenCalledWith(expect.any(String), expect.stringContaining(expectedRow)));
+    await waitFor(() =>
+      expect(saveCsvFile).toHaveBeenCalledWith(expect.any(String), expect.stringContaining(expectedRow)),
+    );
   });
 
   it("reads the ratio history", async () => {
