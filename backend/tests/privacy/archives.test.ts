@@ -40,6 +40,7 @@ const SECRET = "confidential-text";
 const DERIVED_TABLES = ["child_archives", "gallery_read_markers", "notifications", "open_visits"];
 /** The JSON file of any other table has the table's name. */
 const FILE_NAME_BY_TABLE = {
+  conflicts: "other-conflicts",
   allergies: "health",
   attendance_events: "attendance",
   attendance_sheets: "documents",
