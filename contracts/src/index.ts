@@ -27,6 +27,7 @@ export * from "./paperwork";
 export * from "./privacy";
 export * from "./reports";
 export * from "./resources";
+export * from "./rollCalls";
 export * from "./rooms";
 export * from "./sharedDevices";
 export * from "./socket";

@@ -36,6 +36,7 @@ export type ResourceName =
   | "presence"
   | "reminders"
   | "retention"
+  | "rollCalls"
   | "rooms"
   | "safetyProfiles"
   | "sharedDevices"

@@ -3,6 +3,7 @@
 import type { Page, PageQuery } from "@nidelle/contracts";
 import * as familyContactRepository from "../repositories/notices/familyContactRepository";
 import * as staffRecordRepository from "../repositories/privacy/archiveStaffRecordRepository";
+import * as rollCallRepository from "../repositories/rollCalls/rollCallRepository";
 import * as absenceService from "../services/absences/absenceService";
 import * as accidentReportService from "../services/paperwork/accidentReportService";
 import * as agreementService from "../services/paperwork/agreementService";
@@ -72,6 +73,7 @@ function listManagerRecordSources(context: ServiceContext, childId: string): Rec
     "meal-checks": iterateRows(() => staffRecordRepository.listMealChecks(db, childId)),
     "missing-child-alerts": iterateRows(() => staffRecordRepository.listMissingChildAlerts(db, childId)),
     "override-requests": iterateRows(() => staffRecordRepository.listOverrideRequests(db, childId)),
+    "roll-call-events": iterateRows(() => rollCallRepository.listChildEvents(db, childId)),
   };
 }
 

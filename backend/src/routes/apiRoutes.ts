@@ -24,6 +24,7 @@ import { operationController } from "../controllers/operationController";
 import { paperworkController } from "../controllers/paperworkController";
 import { privacyController } from "../controllers/privacyController";
 import { reportController } from "../controllers/reportController";
+import { rollCallController } from "../controllers/rollCallController";
 import { roomController } from "../controllers/roomController";
 import { sharedDeviceController } from "../controllers/sharedDeviceController";
 import { buildBatchRoutes } from "./batchRoute";
@@ -55,6 +56,7 @@ const routes = [
   ...buildRoutes(contracts.paperworkEndpoints, paperworkController),
   ...buildRoutes(contracts.privacyEndpoints, privacyController),
   ...buildRoutes(contracts.reportEndpoints, reportController),
+  ...buildRoutes(contracts.rollCallEndpoints, rollCallController),
   ...buildRoutes(contracts.roomEndpoints, roomController),
   ...buildRoutes(contracts.sharedDeviceEndpoints, sharedDeviceController),
 ];

@@ -17,6 +17,7 @@ import {
   createCompleteApplication,
   createSignedRegistration,
 } from "@nidelle/dev/testing/paperworkFixtures";
+import { createRollCallEvent } from "@nidelle/dev/testing/rollCallFixtures";
 import { buildArchive } from "@nidelle/dev/testing/privacyFixtures";
 import { createSignedSheet } from "@nidelle/dev/testing/reportFixtures";
 
@@ -40,6 +41,7 @@ async function createDailyRecords(server, fixture) {
   await createAllergy(guardianClient, childId, { allergen: MARKER });
   await createLogbookItem(educatorClient, { childId, note: MARKER });
   await createSleepCheck(educatorClient, { childId });
+  await createRollCallEvent(educatorClient, { type: "check", childId });
   await createLogbookComment(guardianClient, { childId, body: MARKER });
   await createSignedAuthorization(fixture);
   await uploadMedia(educatorClient, { purpose: "gallery", childIds, caption: MARKER });

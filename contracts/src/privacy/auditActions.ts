@@ -105,6 +105,7 @@ export const AUDIT_ACTIONS_BY_CATEGORY = {
     ...defineActions("plan_item", ["created", "updated", "deleted", "copied"]),
     ...defineActions("portrait", ["created", "updated", "deleted", "published", "withdrawn"]),
     ...defineActions("registration", ["created", "updated", "accepted", "archived"]),
+    ...defineActions("roll_call", ["started", "finished"]),
     ...defineActions("roster", ["imported"]),
     ...defineActions("staff_attendance", ["recorded"]),
   ],

@@ -24,6 +24,7 @@ import { offline } from "./offline";
 import { paperwork } from "./paperwork";
 import { privacy } from "./privacy";
 import { reports } from "./reports";
+import { rollCalls } from "./rollCalls";
 import { rooms } from "./rooms";
 import { sharedDevices } from "./sharedDevices";
 
@@ -52,6 +53,7 @@ export const namespaces = {
   paperwork,
   certifications,
   reports,
+  rollCalls,
   rooms,
   imports,
   privacy,

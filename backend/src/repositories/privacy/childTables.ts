@@ -43,6 +43,7 @@ export const RETAINED_TABLES = [
   "enrollments",
   "medication_doses",
   "medications",
+  "roll_call_events",
   "authorizations",
   "documents",
 ];
@@ -119,5 +120,6 @@ export const MERGE_RULES: Record<string, MergeRule> = {
   pickup_restrictions: { uniqueColumns: ["name", "user_id", "note"] },
   portraits: RECONCILE_ROWS,
   registrations: MOVE_ROWS,
+  roll_call_events: MOVE_ROWS,
   sleep_checks: MOVE_ROWS,
 };
