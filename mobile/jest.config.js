@@ -20,8 +20,8 @@ function buildProject(platform) {
     testMatch: ["<rootDir>/src/**/*.test.{ts,tsx}"],
     resolver: "react-native-worklets/jest/resolver.js",
     transform: { "\\.[jt]sx?$": ["babel-jest", buildBabelOptions(platform)] },
-    // any-ascii is published only as an ES module, so it joins the packages that the preset transforms.
-    transformIgnorePatterns: transformIgnorePatterns.map((pattern) => `${pattern}(?!any-ascii/)`),
+    // These are published only as ES modules, so they join the packages that the preset transforms.
+    transformIgnorePatterns: transformIgnorePatterns.map((pattern) => `${pattern}(?!any-ascii/|@noble/hashes/)`),
     setupFiles: ["react-native-gesture-handler/jestSetup"],
     setupFilesAfterEnv: ["<rootDir>/jest/setupEnvironment.ts"],
   };

@@ -24,6 +24,7 @@ import { seedPaperwork } from "./seedPaperwork";
 import { seedCertifications } from "./seedCertifications";
 import { seedReports } from "./seedReports";
 import { seedPrivacy } from "./seedPrivacy";
+import { seedRollCalls } from "./seedRollCalls";
 import { seedRooms } from "./seedRooms";
 
 /** Creates the region's demo facilities through the services, so that the data obeys the same rules as real data. */
@@ -35,6 +36,7 @@ export async function seedRegion(context: SystemContext): Promise<void> {
     await seedAttendance(demo);
     await seedNotices(demo);
     await seedRooms(demo);
+    await seedRollCalls(demo);
     await seedMeals(demo);
     await seedLogbook(demo);
     await seedMedia(demo);

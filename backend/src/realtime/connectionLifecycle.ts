@@ -7,8 +7,11 @@ import type { Connection } from "./connectionRegistry";
 /** Above this count the socket is paused, which bounds the memory that one client can use. */
 const MAX_BUFFERED_FRAME_COUNT = 32;
 
+/** A shared device keeps a socket open while it is locked, so its sockets do not show anyone as online. */
 export async function renewPresence(context: SystemContext, connections: Connection[]): Promise<void> {
-  const leases = connections.map(({ id, session }) => ({ connectionId: id, userId: session.user.id }));
+  const leases = connections
+    .filter(({ session }) => !session.user.sharedDeviceGroupId)
+    .map(({ id, session }) => ({ connectionId: id, userId: session.user.id }));
   await presenceService.renewLeases(context, leases);
 }
 

@@ -7,6 +7,7 @@ import {
   createGuardianship,
   createUserClient,
 } from "@nidelle/dev/testing/fixtures";
+import { registerSharedDevice } from "@nidelle/dev/testing/sharedDeviceFixtures";
 import { expect, it } from "vitest";
 import { authenticatedRouter, publicRouter } from "../../src/routes/apiRoutes";
 import { accessCases, prepareRequest, sendRequest } from "./requests";
@@ -21,6 +22,10 @@ const CLIENT_FACTORIES = {
   async otherGroupEducator({ managerClient }) {
     const group = await createGroup(managerClient, { name: "Lucioles" });
     return createUserClient(server, managerClient, { role: "educator", groupIds: [group.id] });
+  },
+  async otherRoomTabletManager({ manager, managerClient }) {
+    const group = await createGroup(managerClient, { name: "Coccinelles" });
+    return createClient(server, (await registerSharedDevice(server, { manager, group })).session);
   },
   async otherFamilyGuardian({ managerClient, group }) {
     const child = await createChild(managerClient, { groupId: group.id, firstName: "Noah", lastName: "Morin" });
@@ -69,6 +74,10 @@ it.each(accessCases.map((accessCase) => [accessCase.route, accessCase]))(
       }
     }
 
-    expect(outcomes).toEqual(accessCase.expected);
+    // On a room's tablet, a manager has the outcome of that room's educator, unless the case states another.
+    expect(outcomes).toEqual({
+      otherRoomTabletManager: accessCase.expected.otherGroupEducator,
+      ...accessCase.expected,
+    });
   },
 );

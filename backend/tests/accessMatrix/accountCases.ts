@@ -53,7 +53,7 @@ export const accessCases = [
   },
   {
     route: "POST /auth/switch-profile",
-    expected: { ...CHILD_RECORD, manager: 404, educator: 404 },
+    expected: { ...CHILD_RECORD, manager: 404, educator: 404, otherRoomTabletManager: 403 },
     buildRequest: ({ guardian }) => ({ body: { userId: guardian.id } }),
   },
   {

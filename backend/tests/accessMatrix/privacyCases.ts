@@ -43,7 +43,7 @@ export const accessCases = [
   {
     route: "POST /auth/delete-account",
     // Each manager is the last one of their facility.
-    expected: { ...ANY_SESSION, manager: 422, otherFacilityManager: 422 },
+    expected: { ...ANY_SESSION, manager: 422, otherFacilityManager: 422, otherRoomTabletManager: 422 },
     buildRequest: () => ({ body: { password: TEST_PASSWORD } }),
   },
   { route: "GET /audit-events", expected: MANAGER_LIST, buildRequest: ({ child }) => ({ protectedValue: child.id }) },

@@ -1,11 +1,13 @@
 import { TEST_DATE } from "@nidelle/dev/testing/constants";
 import { createAuthorization } from "@nidelle/dev/testing/documentFixtures";
+import { createAttendanceEvent } from "@nidelle/dev/testing/fixtures";
 import { buildRollCallEvent, createRollCallEvent } from "@nidelle/dev/testing/rollCallFixtures";
 import { ANY_MANAGER, MANAGER_LIST, STAFF_CHILD_LIST, STAFF_CHILD_RECORD } from "./outcomes";
 
 const PERIOD = { from: TEST_DATE, to: TEST_DATE };
 
 async function buildListRequest({ educatorClient, child }, query) {
+  await createAttendanceEvent(educatorClient, { childId: child.id });
   await createRollCallEvent(educatorClient, { type: "check", childId: child.id });
   return { query, protectedValue: child.id };
 }

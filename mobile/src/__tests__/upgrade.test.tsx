@@ -38,7 +38,7 @@ describe("the read cache of release 1.0.0", () => {
     const { user } = JSON.parse(deviceFixture.storage["nidelle.auth.v1"]).identity;
     const queryClient = createQueryClient();
 
-    await restoreReadCache(adapters.storage, user.id, queryClient);
+    await restoreReadCache(adapters.storage, user, queryClient);
 
     const listResources = (queries) => queries.map(({ queryKey }) => queryKey[0]).sort();
     const storedQueries = JSON.parse(deviceFixture.storage[CACHE_KEY]).clientState.queries;

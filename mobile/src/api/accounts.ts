@@ -17,17 +17,21 @@ import { useRuntime } from "../runtime/useRuntime";
 import { createApiClient, type ApiClient } from "./apiClient";
 import { useApiClient, type ApiMutation } from "./useApi";
 
-function createRegionClient({ apiUrls, adapters }: Runtime, region: Region, token?: string): ApiClient {
+export function createRegionClient({ apiUrls, adapters }: Runtime, region: Region, token?: string): ApiClient {
   return createApiClient({ baseUrl: apiUrls[region], token, generateUuid: adapters.generateUuid });
 }
 
 /** Best effort: signing out must work offline, and an unused token expires on the server. */
+export function revokeToken(runtime: Runtime, region: Region, token: string): void {
+  createRegionClient(runtime, region, token)
+    .callEndpoint(accountEndpoints.revokeSession, {})
+    .catch(() => undefined);
+}
+
 function revokeCurrentToken(runtime: Runtime): void {
   const { session } = runtime.authStore.getState();
   if (session) {
-    createRegionClient(runtime, session.facility.region, session.token)
-      .callEndpoint(accountEndpoints.revokeSession, {})
-      .catch(() => undefined);
+    revokeToken(runtime, session.facility.region, session.token);
   }
 }
 
@@ -90,7 +94,10 @@ export function useSignOut(): () => Promise<void> {
   const runtime = useRuntime();
   return () => {
     revokeCurrentToken(runtime);
-    return runtime.authStore.getState().endSession();
+    const { session, endSession } = runtime.authStore.getState();
+    return session?.user.sharedDeviceGroupId
+      ? runtime.sharedDeviceStore.getState().removeMember(session.token)
+      : endSession();
   };
 }
 

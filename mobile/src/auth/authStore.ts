@@ -38,8 +38,10 @@ async function readAuthData({ storage, secureStorage }: AuthStorage): Promise<Au
 /** The token is written only to secure storage. The identity is persisted so that the app can start offline. */
 async function writeAuthData(
   { storage, secureStorage }: AuthStorage,
-  { region, language, session }: AuthData,
+  { region, language, session: activeSession }: AuthData,
 ): Promise<void> {
+  // A shared device must start locked.
+  const session = activeSession?.user.sharedDeviceGroupId ? null : activeSession;
   const identity = session && { user: session.user, facility: session.facility };
   await Promise.all([
     storage.setItem(AUTH_STORAGE_KEY, JSON.stringify({ region, language, identity })),

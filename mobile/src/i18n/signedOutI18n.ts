@@ -7,9 +7,10 @@ import type { namespaces } from "./namespaces";
 import { navigation } from "./navigation";
 import { notifications } from "./notifications";
 import { offline } from "./offline";
+import { sharedDevices } from "./sharedDevices";
 
 /** The namespaces of the screens that need no session. The others are not in the web's entry bundle. */
-const SIGNED_OUT_NAMESPACES = { common, navigation, accounts, notifications, offline };
+const SIGNED_OUT_NAMESPACES = { common, navigation, accounts, notifications, offline, sharedDevices };
 
 /** Also merges the `errors` and `auditActions` sections of each namespace into the namespaces of those names. */
 export function addNamespaces(instance: i18n, addedNamespaces: Partial<typeof namespaces>): void {

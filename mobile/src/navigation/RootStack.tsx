@@ -1,6 +1,8 @@
 import { createNativeStackNavigator } from "@react-navigation/native-stack";
 import type { ReactElement } from "react";
+import { useSharedDeviceVerification } from "../api/sharedDevices";
 import { useAuthState } from "../auth/useAuthState";
+import { useSharedDeviceState } from "../auth/useSharedDeviceState";
 import type { RootStackParamList } from "../routing/screenParams";
 import { AcceptInviteScreen } from "../screens/accounts/AcceptInviteScreen";
 import { ConfirmEmailScreen } from "../screens/accounts/ConfirmEmailScreen";
@@ -9,7 +11,8 @@ import { RegionPickerScreen } from "../screens/accounts/RegionPickerScreen";
 import { RequestResetScreen } from "../screens/accounts/RequestResetScreen";
 import { ResetPasswordScreen } from "../screens/accounts/ResetPasswordScreen";
 import { NotificationLinkScreen } from "../screens/notifications/NotificationLinkScreen";
-import { SignedInApp } from "./SignedInApp";
+import { SharedDeviceLoginScreen } from "../screens/sharedDevices/SharedDeviceLoginScreen";
+import { LockedApp, SignedInApp } from "./SignedInApp";
 
 const Stack = createNativeStackNavigator<RootStackParamList>();
 
@@ -17,6 +20,9 @@ const Stack = createNativeStackNavigator<RootStackParamList>();
 export function RootStack(): ReactElement {
   const region = useAuthState((state) => state.region);
   const session = useAuthState((state) => state.session);
+  const device = useSharedDeviceState((state) => state.device);
+  const firstMember = device?.members[0];
+  useSharedDeviceVerification();
 
   return (
     <Stack.Navigator
@@ -28,15 +34,25 @@ export function RootStack(): ReactElement {
         {session && (
           <Stack.Screen name="Main">{() => <SignedInApp key={session.token} session={session} />}</Stack.Screen>
         )}
+        {!session && device && firstMember && (
+          <Stack.Screen name="SharedDeviceLock">
+            {() => <LockedApp device={device} member={firstMember} />}
+          </Stack.Screen>
+        )}
         {!session && region && (
           <>
-            <Stack.Screen name="Login">{() => <LoginScreen region={region} />}</Stack.Screen>
+            {device ? (
+              <Stack.Screen name="SharedDeviceLogin">{() => <SharedDeviceLoginScreen device={device} />}</Stack.Screen>
+            ) : (
+              <Stack.Screen name="Login">{() => <LoginScreen region={region} />}</Stack.Screen>
+            )}
             <Stack.Screen name="RequestReset">{() => <RequestResetScreen region={region} />}</Stack.Screen>
           </>
         )}
-        {!session && <Stack.Screen name="RegionPicker" component={RegionPickerScreen} />}
-        <Stack.Screen name="AcceptInvite" component={AcceptInviteScreen} />
-        <Stack.Screen name="ResetPassword" component={ResetPasswordScreen} />
+        {!session && !device && <Stack.Screen name="RegionPicker" component={RegionPickerScreen} />}
+        {/* These two links create a session with all of the user's rights. */}
+        {!device && <Stack.Screen name="AcceptInvite" component={AcceptInviteScreen} />}
+        {!device && <Stack.Screen name="ResetPassword" component={ResetPasswordScreen} />}
         <Stack.Screen name="ConfirmEmail" component={ConfirmEmailScreen} />
         <Stack.Screen name="NotificationLink" component={NotificationLinkScreen} options={{ animation: "none" }} />
       </Stack.Group>

@@ -5,6 +5,7 @@ import { View } from "react-native";
 import { AppText } from "../components/AppText";
 import { IconButton } from "../components/Button";
 import { HeaderFrame } from "../components/layout/HeaderFrame";
+import { LockButton } from "../components/sharedDevices/LockButton";
 import { MAX_TOAST_FONT_SCALE, ToastOutlet } from "../components/Toast";
 
 export function ScreenHeader({ navigation, options, back }: NativeStackHeaderProps): ReactElement {
@@ -29,6 +30,7 @@ export function ScreenHeader({ navigation, options, back }: NativeStackHeaderPro
         <ToastOutlet />
       </View>
       {options.headerRight?.({ canGoBack: back !== undefined })}
+      <LockButton />
     </HeaderFrame>
   );
 }

@@ -1,13 +1,19 @@
 import type { Session } from "@nidelle/contracts";
-import type { ReactElement } from "react";
+import type { ReactElement, ReactNode } from "react";
+import { IdleLock } from "../auth/IdleLock";
 import { SessionProvider } from "../auth/SessionProvider";
+import type { DeviceMember, LocalSharedDevice } from "../auth/sharedDeviceStorage";
+import { buildMemberSession } from "../auth/sharedDeviceStore";
 import { useIdentitySync } from "../auth/useIdentitySync";
 import { FaceProvider } from "../components/faces/FaceProvider";
 import { ScreenBannerContext } from "../components/layout/Screen";
+import { useProvisionalCheckConfirmation } from "../components/rollCalls/useProvisionalCheckConfirmation";
 import { ToastProvider } from "../components/Toast";
+import { useRoomReminders } from "../notifications/useRoomReminders";
 import { CacheErrorBoundary } from "../offline/CacheErrorBoundary";
 import { ConnectionBanner } from "../offline/ConnectionBanner";
 import { useLiveUpdates } from "../realtime/useLiveUpdates";
+import { LockScreen } from "../screens/sharedDevices/LockScreen";
 import { DeferredCodeProvider } from "./DeferredCode";
 import { RoleTabs } from "./RoleTabs";
 import { OutboxProvider } from "../offline/OutboxProvider";
@@ -22,25 +28,56 @@ function SessionEffects(): null {
   return null;
 }
 
-export function SignedInApp({ session }: { session: Session }): ReactElement {
+function UnlockedDeviceEffects(): null {
+  useProvisionalCheckConfirmation();
+  return null;
+}
+
+function LockedDeviceEffects(): null {
+  useLiveUpdates();
+  useIdentitySync();
+  useRoomReminders();
+  return null;
+}
+
+function SessionServices({ session, children }: { session: Session; children: ReactNode }): ReactElement {
   return (
     <SessionProvider session={session}>
       <DeferredCodeProvider>
         <CacheErrorBoundary>
           <ToastProvider>
             <OutboxProvider>
-              <MessagesProvider>
-                <SessionEffects />
-                <ScreenBannerContext value={<ConnectionBanner />}>
-                  <FaceProvider>
-                    <RoleTabs key={session.user.role} />
-                  </FaceProvider>
-                </ScreenBannerContext>
-              </MessagesProvider>
+              <FaceProvider>{children}</FaceProvider>
             </OutboxProvider>
           </ToastProvider>
         </CacheErrorBoundary>
       </DeferredCodeProvider>
     </SessionProvider>
+  );
+}
+
+export function SignedInApp({ session }: { session: Session }): ReactElement {
+  const isSharedDevice = session.user.sharedDeviceGroupId !== undefined;
+  const app = (
+    <SessionServices session={session}>
+      <MessagesProvider>
+        <SessionEffects />
+        {isSharedDevice && <UnlockedDeviceEffects />}
+        <ScreenBannerContext value={<ConnectionBanner />}>
+          <RoleTabs key={session.user.role} />
+        </ScreenBannerContext>
+      </MessagesProvider>
+    </SessionServices>
+  );
+  return isSharedDevice ? <IdleLock>{app}</IdleLock> : app;
+}
+
+/** A locked device reads the room with the session of `member`, and keeps sending every member's entries. */
+export function LockedApp({ device, member }: { device: LocalSharedDevice; member: DeviceMember }): ReactElement {
+  return (
+    <SessionServices key={member.token} session={buildMemberSession(device, member)}>
+      <LockedDeviceEffects />
+      <LockScreen device={device} />
+    </SessionServices>
   );
 }

@@ -25,7 +25,9 @@ import * as offlineScreens from "../screens/offline/screens";
 import * as paperworkScreens from "../screens/paperwork/screens";
 import * as privacyScreens from "../screens/privacy/screens";
 import * as reportScreens from "../screens/reports/screens";
+import * as rollCallScreens from "../screens/rollCalls/screens";
 import * as roomScreens from "../screens/rooms/screens";
+import * as sharedDeviceScreens from "../screens/sharedDevices/screens";
 
 /**
  * Every signed-in screen. An area's `screens.ts` exports each of its screens under the route name.
@@ -57,5 +59,7 @@ export const appScreens: { [Name in ScreenName]: ComponentType<ScreenProps<Name>
   ...paperworkScreens,
   ...privacyScreens,
   ...reportScreens,
+  ...rollCallScreens,
   ...roomScreens,
+  ...sharedDeviceScreens,
 };

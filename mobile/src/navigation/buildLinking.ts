@@ -9,7 +9,13 @@ const EMAILED_LINK_PATHS = {
   ConfirmEmail: "confirm-email",
   NotificationLink: "notification",
 };
-const SIGNED_OUT_PATHS = { Login: "login", RequestReset: "forgot-password", RegionPicker: "region" };
+const SIGNED_OUT_PATHS = {
+  Login: "login",
+  RequestReset: "forgot-password",
+  RegionPicker: "region",
+  SharedDeviceLock: "locked",
+  SharedDeviceLogin: "tablet-login",
+};
 
 /** A phone opens only the emailed links. In a browser, every screen has a URL under `basePath`. */
 export function buildLinking({

@@ -75,7 +75,7 @@ function useMedicationAlertTimes(): Record<string, number> {
 }
 
 /** Keeps the device's scheduled notifications equal to the user's future reminders, doses and sleep checks. */
-export function useReminderScheduling(): void {
+export function useReminderScheduling({ includesOwnReminders = true } = {}): void {
   const { t } = useTranslation(["notifications", "logbook"]);
   const { pushGateway, clock } = useAdapters();
   const { formatTime } = useFormatters();
@@ -101,7 +101,7 @@ export function useReminderScheduling(): void {
     const currentTime = clock.getCurrentTime();
     const sleepCheckText = { title: t("logbook:sleep.reminderTitle"), body: t("logbook:sleep.reminderBody") };
     const triggers: ReminderTrigger[] = [
-      ...reminders.filter(({ dueAt }) => new Date(dueAt) > currentTime),
+      ...reminders.filter(({ dueAt }) => includesOwnReminders && new Date(dueAt) > currentTime),
       ...medications.flatMap((medication) =>
         listDoseTriggers(medication, currentTime, timezone, alertTimesMs[medication.id]),
       ),
@@ -125,6 +125,7 @@ export function useReminderScheduling(): void {
     pushGateway,
     clock,
     reminders,
+    includesOwnReminders,
     medications,
     rechecks,
     sleepCheckSchedule,

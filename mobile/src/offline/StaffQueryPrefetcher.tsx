@@ -6,6 +6,7 @@ import { useIsLogbookAuthor, useLogbookOverview, useLogbookTemplate, useTodayTim
 import { useTaggingOptions } from "../api/media";
 import { usePersistedMedications } from "../api/medications";
 import { useAccidentWitnesses } from "../api/paperwork";
+import { useOutingConsents } from "../api/rollCalls/queries";
 
 /** Caches the data that staff need offline and that Home lacks, before any of its screens is opened. */
 export function StaffQueryPrefetcher(): null {
@@ -17,6 +18,7 @@ export function StaffQueryPrefetcher(): null {
   useLogbookTemplate();
   useTaggingOptions();
   useVisitorRoster({ isPolled: true });
+  useOutingConsents();
   // The overview is refetched at each logbook change, which is wasteful for a manager who writes no logbooks.
   const isEnabled = useIsLogbookAuthor();
   useLogbookOverview({ isEnabled });

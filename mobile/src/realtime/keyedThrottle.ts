@@ -1,5 +1,7 @@
 export interface KeyedThrottle<Key> {
   requestCall(key: Key): void;
+  /** Makes the deferred calls now. */
+  flushCalls(): void;
   cancelCalls(): void;
 }
 
@@ -25,11 +27,16 @@ export function createKeyedThrottle<Key>(callback: (key: Key) => void, intervalM
     callback(key);
   }
 
+  function flushCalls(): void {
+    deferredKeys.forEach((key) => callback(key));
+    deferredKeys.clear();
+  }
+
   function cancelCalls(): void {
     timers.forEach((timer) => clearTimeout(timer));
     timers.clear();
     deferredKeys.clear();
   }
 
-  return { requestCall, cancelCalls };
+  return { requestCall, flushCalls, cancelCalls };
 }

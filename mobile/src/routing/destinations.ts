@@ -85,7 +85,7 @@ export const DESTINATIONS = {
     section: "main",
     icon: "exit",
     tone: "danger",
-    pages: [{ screen: "RollCall", roles: STAFF_ROLES, getLabel: ({ t }) => t("attendance:rollCall.menuLabel") }],
+    pages: [{ screen: "RollCall", roles: STAFF_ROLES, getLabel: ({ t }) => t("rollCalls:title") }, { screen: "RollCallRegister", roles: ["manager"], getLabel: ({ t }) => t("rollCalls:register.title") }],
   },
   LogbookTab: {
     section: "daily",
@@ -232,6 +232,7 @@ export const DESTINATIONS = {
       { screen: "CertificationList", roles: ["educator"], getLabel: ({ t }) => t("certifications:ownTitle") },
       { screen: "FamilyArchiveList", roles: ["guardian"], getLabel: ({ t }) => t("privacy:archive.title") },
       { screen: "FacilityForm", roles: ["manager"], getLabel: ({ t }) => t("facility:settings.title") },
+      { screen: "SharedDeviceList", roles: ["manager"], getLabel: ({ t }) => t("sharedDevices:list.title") },
       {
         screen: "GroupList",
         roles: ["manager"],

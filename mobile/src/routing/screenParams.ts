@@ -56,6 +56,8 @@ export type AppParamList = {
   ChangePassword: undefined;
   PhoneForm: undefined;
   Settings: undefined;
+  SharedDeviceList: undefined;
+  SharedDeviceForm: undefined;
 
   // attendance
   Attendance: { groupId?: string } | undefined;
@@ -63,6 +65,8 @@ export type AppParamList = {
   OverrideRequest: { requestId: string };
   RejectedEventForm: { entryId: string };
   RollCall: undefined;
+  RollCallRecord: { rollCallId: string };
+  RollCallRegister: undefined;
 
   // certifications
   CertificationForm: { staffUserId?: string; certificationId?: string; renewedCertificationId?: string } | undefined;
@@ -245,6 +249,8 @@ export type AppParamList = {
 export type RootStackParamList = {
   Main: undefined;
   Login: undefined;
+  SharedDeviceLock: undefined;
+  SharedDeviceLogin: undefined;
   RequestReset: undefined;
   RegionPicker: undefined;
   AcceptInvite: AccountLinkParams;

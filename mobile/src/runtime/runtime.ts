@@ -2,6 +2,8 @@ import type { LoginInput, Region } from "@nidelle/contracts";
 import type { ComponentType } from "react";
 import type { Adapters } from "../adapters/adapters";
 import { loadAuthStore, type AuthStore } from "../auth/authStore";
+import { loadSharedDeviceStore, type SharedDeviceStore } from "../auth/sharedDeviceStore";
+import { loadProvisionalRollCallStore, type ProvisionalRollCallStore } from "../offline/provisionalRollCallStore";
 import { loadAppearanceStore, type AppearanceStore } from "../theme/appearanceStore";
 
 export interface LoginAccessoryProps {
@@ -20,10 +22,17 @@ export interface RuntimeOptions {
 export interface Runtime extends RuntimeOptions {
   authStore: AuthStore;
   appearanceStore: AppearanceStore;
+  sharedDeviceStore: SharedDeviceStore;
+  provisionalRollCallStore: ProvisionalRollCallStore;
 }
 
 export async function loadRuntime(options: RuntimeOptions): Promise<Runtime> {
   const { adapters } = options;
-  const [authStore, appearanceStore] = await Promise.all([loadAuthStore(adapters), loadAppearanceStore(adapters)]);
-  return { ...options, authStore, appearanceStore };
+  const [authStore, appearanceStore, provisionalRollCallStore] = await Promise.all([
+    loadAuthStore(adapters),
+    loadAppearanceStore(adapters),
+    loadProvisionalRollCallStore(adapters.storage),
+  ]);
+  const sharedDeviceStore = await loadSharedDeviceStore(adapters, authStore);
+  return { ...options, authStore, appearanceStore, sharedDeviceStore, provisionalRollCallStore };
 }

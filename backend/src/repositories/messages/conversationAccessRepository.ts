@@ -76,6 +76,15 @@ export function selectConversationMemberships(conversationId: Sql | string, date
   return selectMemberships(candidates, date);
 }
 
+/** Selects the membership, if any, of a user whose access is limited to the children that `childIds` selects. */
+export function selectLimitedMembership(conversationId: string, userId: Sql, childIds: Sql, date: string): Sql {
+  const candidates = sql`(
+      SELECT * FROM conversations WHERE id = ${conversationId} AND (child_id IS NULL OR child_id IN (${childIds}))
+    ) AS thread
+    JOIN users ON users.id = ${userId}`;
+  return selectMemberships(candidates, date);
+}
+
 /** Selects one membership for each conversation of the actor. */
 export function selectOwnMemberships(scope: AccessScope): Sql {
   const candidates = sql`(

@@ -2,7 +2,7 @@ import type { Conversation, ConversationMember, ConversationQuery, Language, Pag
 import sql, { empty, type Sql } from "sql-template-tag";
 import type { DatabaseClient } from "../../db/databaseClient";
 import { queryPage } from "../../db/pagination";
-import type { AccessScope } from "../children/accessRepository";
+import { selectAccessibleChildIds, type AccessScope } from "../children/accessRepository";
 import {
   IS_READABLE,
   IS_UNREAD,
@@ -100,12 +100,14 @@ export async function lockConversation(db: DatabaseClient, facilityId: string, c
     SELECT FROM conversations WHERE id = ${conversationId} AND facility_id = ${facilityId} FOR NO KEY UPDATE`);
 }
 
-/** Applies no access rule beyond the facility. */
+/** Applies no access rule beyond the facility and, on a shared device, the room. */
 export function findConversationState(
   db: DatabaseClient,
-  { actor, today }: AccessScope,
+  scope: AccessScope,
   conversationId: string,
 ): Promise<ConversationState | null> {
+  const { actor, today } = scope;
+  const roomCondition = sql`AND (child_id IS NULL OR child_id IN (${selectAccessibleChildIds(scope)}))`;
   return db.queryOptionalRow(sql`
     SELECT id, facility_id, kind, child_id, title, includes_educators, guardian_id, last_sequence, team_read_sequence,
       last_activity_at, (SELECT revision FROM children WHERE id = conversations.child_id) AS child_revision,
@@ -114,7 +116,8 @@ export function findConversationState(
           'isTeamMember', is_team_member, 'isStored', is_stored,
           'hasUnreadMessages', EXISTS (SELECT FROM messages WHERE ${IS_UNREAD}))
         FROM (${selectConversationMemberships(conversationId, today)}) AS membership)) AS members
-    FROM conversations WHERE id = ${conversationId} AND facility_id = ${actor.facilityId}`);
+    FROM conversations WHERE id = ${conversationId} AND facility_id = ${actor.facilityId}
+      ${actor.sharedDeviceGroupId ? roomCondition : empty}`);
 }
 
 export function insertConversation(

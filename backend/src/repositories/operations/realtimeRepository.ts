@@ -2,9 +2,18 @@ import { ROLES, type Role } from "@nidelle/contracts";
 import sql, { empty, type Sql } from "sql-template-tag";
 import type { DatabaseClient } from "../../db/databaseClient";
 import { buildUuidArray } from "../../db/unnest";
-import { selectChildAccess, type AccessScope } from "../children/accessRepository";
-import { selectConversationMemberships, selectPresencePeerIds } from "../messages/conversationAccessRepository";
 import { selectNotifications, type NotificationRow } from "../notifications/notificationRepository";
+import {
+  selectAccessibleChildIds,
+  selectChildAccess,
+  selectSharedDeviceAccess,
+  type AccessScope,
+} from "../children/accessRepository";
+import {
+  selectConversationMemberships,
+  selectLimitedMembership,
+  selectPresencePeerIds,
+} from "../messages/conversationAccessRepository";
 
 export const REALTIME_CHANNEL = "realtime_events";
 
@@ -24,6 +33,10 @@ export interface Destination {
   audience: Audience;
 }
 
+function buildSequenceFilter(sequence: number | undefined): Sql {
+  return sequence ? sql`WHERE ${sequence}::integer <@ readable_sequences` : empty;
+}
+
 function buildAudienceCondition({ audience, date }: Destination): Sql {
   switch (audience.kind) {
     case "facility":
@@ -36,9 +49,31 @@ function buildAudienceCondition({ audience, date }: Destination): Sql {
     case "conversation":
       return sql`users.id = ANY(ARRAY(
         SELECT user_id FROM (${selectConversationMemberships(audience.conversationId, date)}) AS memberships
-        ${audience.sequence ? sql`WHERE ${audience.sequence}::integer <@ readable_sequences` : empty}))`;
+        ${buildSequenceFilter(audience.sequence)}))`;
     case "presencePeers":
       return sql`users.id IN (${selectPresencePeerIds({ actor: audience.user, today: date })})`;
+  }
+}
+
+/** Like buildAudienceCondition, for a row of `sessions` that has the rights of an educator of `devices.group_id`. */
+function buildSharedDeviceCondition({ audience, date }: Destination): Sql {
+  const grants = selectSharedDeviceAccess(date, sql`sessions.user_id`, sql`devices.group_id`);
+  const childIds = sql`SELECT child_id FROM (${grants}) AS room_access`;
+  switch (audience.kind) {
+    case "facility":
+      return sql`'educator' = ANY(${audience.roles ?? ROLES})`;
+    case "child":
+      return sql`'educator' = ANY(${audience.roles ?? ROLES}) AND EXISTS (${childIds} WHERE child_id = ${audience.childId})`;
+    case "users":
+      return sql`sessions.user_id = ANY(${audience.userIds})`;
+    case "conversation":
+      return sql`EXISTS (
+        SELECT FROM (${selectLimitedMembership(audience.conversationId, sql`sessions.user_id`, childIds, date)}) AS memberships
+        ${buildSequenceFilter(audience.sequence)})`;
+    case "presencePeers":
+      return audience.user.role === "guardian"
+        ? sql`EXISTS (${childIds} INTERSECT ${selectAccessibleChildIds({ actor: audience.user, today: date })})`
+        : sql`sessions.user_id <> ${audience.user.id}`;
   }
 }
 
@@ -46,7 +81,13 @@ function selectRecipientSessionIds(destination: Destination, currentTime: Date):
   return sql`
     SELECT sessions.id FROM sessions JOIN users ON users.id = sessions.user_id
     WHERE users.facility_id = ${destination.facilityId} AND users.status = 'active'
-      AND sessions.expires_at > ${currentTime} AND ${buildAudienceCondition(destination)}`;
+      AND sessions.expires_at > ${currentTime} AND sessions.shared_device_id IS NULL
+      AND ${buildAudienceCondition(destination)}
+    UNION ALL
+    SELECT sessions.id FROM shared_devices AS devices JOIN sessions ON sessions.shared_device_id = devices.id
+    WHERE devices.facility_id = ${destination.facilityId} AND sessions.expires_at > ${currentTime}
+      AND (SELECT status FROM users WHERE id = sessions.user_id) = 'active'
+      AND ${buildSharedDeviceCondition(destination)}`;
 }
 
 export async function listRecipientSessionIds(

@@ -9,7 +9,7 @@ export function ContactList({ contacts }: { contacts: RosterContact[] }): ReactN
   if (contacts.length === 0) {
     return (
       <AppText color="secondary" className="p-3">
-        {t("rollCall.noContacts")}
+        {t("noContacts")}
       </AppText>
     );
   }

@@ -2,6 +2,7 @@ import { useState, type ReactElement, type Ref } from "react";
 import { useController, type FieldValues } from "react-hook-form";
 import { useTranslation } from "react-i18next";
 import { TextInput, View, type TextInputProps } from "react-native";
+import { useTypingHandler } from "../../auth/IdleLock";
 import { INPUT_TEXT_CLASSES } from "../../theme/typography";
 import { usePalette } from "../../theme/usePalette";
 import { IconButton } from "../Button";
@@ -18,6 +19,7 @@ const INPUT_KINDS = {
   decimal: { inputMode: "decimal" },
   password: { autoCapitalize: "none", autoComplete: "current-password", autoCorrect: false },
   newPassword: { autoCapitalize: "none", autoComplete: "new-password", autoCorrect: false },
+  pin: { inputMode: "numeric", autoComplete: "off" },
 } satisfies Record<string, TextInputProps>;
 
 interface InputOptions extends Pick<TextInputProps, "placeholder" | "editable" | "autoFocus" | "maxLength"> {
@@ -42,8 +44,9 @@ export function TextControl({
 }: TextControlProps): ReactElement {
   const { t } = useTranslation();
   const palette = usePalette();
+  const handleTyping = useTypingHandler(onChange);
   const [isRevealed, setIsRevealed] = useState(false);
-  const isPassword = kind === "password" || kind === "newPassword";
+  const isPassword = kind === "password" || kind === "newPassword" || kind === "pin";
   const backgroundClass = inputProps.editable === false ? "bg-inset" : "bg-card";
   const borderClass = errorMessage ? "border-danger" : "border-outline";
 
@@ -54,7 +57,7 @@ export function TextControl({
           {...INPUT_KINDS[kind]}
           {...inputProps}
           aria-label={label}
-          onChangeText={onChange}
+          onChangeText={handleTyping}
           secureTextEntry={isPassword && !isRevealed}
           placeholderTextColor={palette.secondary}
           className={`min-w-0 flex-1 rounded-control p-3 ${INPUT_TEXT_CLASSES} ${kind === "multiline" ? "min-h-28 web:[field-sizing:content]" : "min-h-12"}`}

@@ -23,7 +23,7 @@ export const fr = {
   onBreak: "En pause",
   outsideRooms: "Hors des locaux",
   contacts: "Contacts d’urgence, {{name}}",
-  offline: "Hors ligne : les coches, arrivées et départs notés sur d’autres appareils peuvent manquer.",
+  offline: "Hors ligne : les coches, arrivées et départs notés sur d’autres appareils peuvent manquer.",
   empty: "Personne sur place",
   emptyHint: "Les enfants et l’équipe apparaissent ici dès que leur arrivée est notée.",
   notFound: "Cet appel n’est pas d’aujourd’hui",
@@ -33,8 +33,8 @@ export const fr = {
   finish: {
     all: "Terminer l’appel",
     room: "Terminer pour mon local",
-    question: "Terminer sans tout le monde ?",
-    consequence: "L’appel sera enregistré sans : {{names}}.",
+    question: "Terminer sans tout le monde ?",
+    consequence: "L’appel sera enregistré sans : {{names}}.",
     confirm: "Terminer quand même",
   },
   outing: {
@@ -57,7 +57,7 @@ export const fr = {
     confirmWithPin: "Confirmer avec un NIP",
     confirm: "Confirmer les coches",
     discard: "Effacer les coches",
-    discardQuestion: "Effacer les coches provisoires ?",
+    discardQuestion: "Effacer les coches provisoires ?",
     discardConsequence: "Elles ne seront pas enregistrées.",
   },
   register: {
@@ -77,8 +77,8 @@ export const fr = {
   },
   outbox: {
     start: "Début de l’appel",
-    check: "Appel : coche pour {{name}}",
-    uncheck: "Appel : coche retirée pour {{name}}",
+    check: "Appel : coche pour {{name}}",
+    uncheck: "Appel : coche retirée pour {{name}}",
     finish: "Fin de l’appel",
   },
   auditActions: { "roll_call.started": "Appel commencé", "roll_call.finished": "Appel terminé" },

@@ -53,8 +53,8 @@ describe("stored queries", () => {
 
   async function launchClient(userId = "user") {
     const queryClient = createQueryClient();
-    await restoreReadCache(storage, userId, queryClient);
-    persistReadCache(storage, userId, queryClient);
+    await restoreReadCache(storage, { id: userId }, queryClient);
+    persistReadCache(storage, { id: userId }, queryClient);
     return queryClient;
   }
 

@@ -1,5 +1,5 @@
 import * as contracts from "@nidelle/contracts";
-import { hashKey, type Query, type QueryClient, type QueryKey, type QueryMeta } from "@tanstack/react-query";
+import type { Query, QueryClient, QueryKey, QueryMeta } from "@tanstack/react-query";
 import { z } from "zod";
 import type { QuerySource } from "../../api/queryClient";
 import { upgradeResponse } from "./responseUpgrade";
@@ -20,12 +20,21 @@ const READ_ENDPOINTS = Object.entries(contracts)
   )
   .filter(({ method }) => method === "GET");
 
-export function getRowKeyPrefix(userId: string): string {
-  return `${READ_CACHE_KEY_PREFIX}${userId}.`;
+export type CacheOwner = Pick<contracts.SessionUser, "id" | "sharedDeviceGroupId">;
+
+interface RowKeyPrefixes {
+  /** A row outside it belongs to an ended session. */
+  device: string;
+  user: string;
+  /** The rows that all members of a shared device read. Null on a personal device. */
+  room: string | null;
 }
 
-export function getRowKey(userId: string, queryKey: readonly unknown[]): string {
-  return getRowKeyPrefix(userId) + hashKey(queryKey);
+export function getRowKeyPrefixes({ id, sharedDeviceGroupId }: CacheOwner): RowKeyPrefixes {
+  const device = `${READ_CACHE_KEY_PREFIX}${sharedDeviceGroupId ?? id}.`;
+  return sharedDeviceGroupId
+    ? { device, user: `${device}${id}.`, room: `${device}room.` }
+    : { device, user: device, room: null };
 }
 
 function findDataSchema({ path, format }: QuerySource): z.ZodType | undefined {

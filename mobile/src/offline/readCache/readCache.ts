@@ -1,16 +1,17 @@
 import { DAY_MS } from "@nidelle/contracts";
-import type { QueryClient } from "@tanstack/react-query";
+import { hashKey, type QueryClient } from "@tanstack/react-query";
 import type { AtomicStorage } from "../../adapters/deviceAdapters";
 import { createKeyedThrottle } from "../../realtime/keyedThrottle";
 import { convertRelease1Cache, RELEASE_1_CACHE_KEY } from "./cacheMigration";
 import {
   buildQueryRow,
-  getRowKey,
-  getRowKeyPrefix,
+  getRowKeyPrefixes,
   READ_CACHE_KEY_PREFIX,
   restoreQueryRow,
+  type CacheOwner,
   type QueryRow,
 } from "./queryRows";
+import { mergeRoomRows, splitRow } from "./roomRows";
 
 const OPENED_AT_KEY = `${READ_CACHE_KEY_PREFIX}openedAtMs`;
 const MAX_IDLE_TIME_MS = 14 * DAY_MS;
@@ -21,15 +22,18 @@ async function removeItems(storage: AtomicStorage, keys: string[]): Promise<void
   await Promise.all(keys.map((key) => storage.removeItem(key)));
 }
 
-export async function deleteReadCache(storage: AtomicStorage): Promise<void> {
-  await removeItems(storage, [RELEASE_1_CACHE_KEY, ...(await storage.listKeys(READ_CACHE_KEY_PREFIX))]);
+/** With `owner`, deletes only that user's private rows. */
+export async function deleteReadCache(storage: AtomicStorage, owner?: CacheOwner): Promise<void> {
+  const keys = await storage.listKeys(owner ? getRowKeyPrefixes(owner).user : READ_CACHE_KEY_PREFIX);
+  await removeItems(storage, [RELEASE_1_CACHE_KEY, ...keys]);
 }
 
-async function migrateRelease1Cache(storage: AtomicStorage, userId: string): Promise<void> {
+async function migrateRelease1Cache(storage: AtomicStorage, owner: CacheOwner): Promise<void> {
   const json = await storage.getItem(RELEASE_1_CACHE_KEY);
   if (json) {
-    const { rows, openedAtMs } = convertRelease1Cache(json, userId);
-    await Promise.all(rows.map((row) => storage.setItem(getRowKey(userId, row.queryKey), JSON.stringify(row))));
+    const { rows, openedAtMs } = convertRelease1Cache(json, owner.id);
+    const prefix = getRowKeyPrefixes(owner).user;
+    await Promise.all(rows.map((row) => storage.setItem(prefix + hashKey(row.queryKey), JSON.stringify(row))));
     await storage.setItem(OPENED_AT_KEY, String(openedAtMs));
     await storage.removeItem(RELEASE_1_CACHE_KEY);
   }
@@ -44,25 +48,35 @@ function parseRow(json: string | null): QueryRow | null {
   }
 }
 
-/** Loads the user's rows into `queryClient`. Deletes those that are expired or invalid, and those of any other user. */
+async function readRows(storage: AtomicStorage, keys: string[]): Promise<QueryRow[]> {
+  return (await storage.getItems(keys)).flatMap((json) => parseRow(json) ?? []);
+}
+
+/** Loads the rows that `owner` reads into `queryClient`. Deletes those that are expired, invalid or of an ended session. */
 export async function restoreReadCache(
   storage: AtomicStorage,
-  userId: string,
+  owner: CacheOwner,
   queryClient: QueryClient,
 ): Promise<void> {
-  await migrateRelease1Cache(storage, userId).catch(() => storage.removeItem(RELEASE_1_CACHE_KEY));
+  await migrateRelease1Cache(storage, owner).catch(() => storage.removeItem(RELEASE_1_CACHE_KEY));
   const keys = await storage.listKeys(READ_CACHE_KEY_PREFIX);
-  const ownKeys = keys.filter((key) => key.startsWith(getRowKeyPrefix(userId)));
-  const [openedAtMs, ...rowValues] = await storage.getItems([OPENED_AT_KEY, ...ownKeys]);
-  const rows = rowValues.flatMap((json) => parseRow(json) ?? []);
+  const prefixes = getRowKeyPrefixes(owner);
+  const ownKeys = keys.filter((key) => key.startsWith(prefixes.user));
+  const roomKeys = keys.filter((key) => prefixes.room !== null && key.startsWith(prefixes.room));
+  const openedAtMs = await storage.getItem(OPENED_AT_KEY);
+  const rows = mergeRoomRows(await readRows(storage, ownKeys), await readRows(storage, roomKeys));
 
   // Retention counts back from the last sync, so that nothing expires while the device is offline.
   const lastSyncTimeMs = rows.find(({ queryKey }) => queryKey[0] === "home")?.dataUpdatedAt ?? 0;
   const isAbandoned = Date.now() - Math.max(Number(openedAtMs), lastSyncTimeMs) > MAX_IDLE_TIME_MS;
-  const retainedKeys = new Set([OPENED_AT_KEY]);
+  const colleagueKeys = keys.filter(
+    (key) => key.startsWith(prefixes.device) && !ownKeys.includes(key) && !roomKeys.includes(key),
+  );
+  const retainedKeys = new Set([OPENED_AT_KEY, ...(isAbandoned ? [] : colleagueKeys)]);
   for (const row of isAbandoned ? [] : rows) {
     if (row.dataUpdatedAt > lastSyncTimeMs - QUERY_RETENTION_MS && restoreQueryRow(queryClient, row)) {
-      retainedKeys.add(getRowKey(userId, row.queryKey));
+      const queryHash = hashKey(row.queryKey);
+      retainedKeys.add(prefixes.user + queryHash).add((prefixes.room ?? prefixes.user) + queryHash);
     }
   }
   await removeItems(
@@ -72,15 +86,32 @@ export async function restoreReadCache(
   await storage.setItem(OPENED_AT_KEY, String(Date.now()));
 }
 
-/** Writes each query's row when its data changes. Returns a function that stops the writes. */
-export function persistReadCache(storage: AtomicStorage, userId: string, queryClient: QueryClient): () => void {
+export interface CacheWriter {
+  /** Starts the writes that the throttle has deferred. */
+  flushWrites(): void;
+  stopWrites(): void;
+}
+
+/** Writes each query's row when its data changes. */
+export function persistReadCache(storage: AtomicStorage, owner: CacheOwner, queryClient: QueryClient): CacheWriter {
   const queryCache = queryClient.getQueryCache();
-  const writeThrottle = createKeyedThrottle((queryHash: string) => {
-    const query = queryCache.get(queryHash);
-    const row = query && buildQueryRow(query);
-    const key = getRowKeyPrefix(userId) + queryHash;
+  const prefixes = getRowKeyPrefixes(owner);
+
+  function writeRow(key: string, row: QueryRow | null): void {
     // A full disk must not break a screen. The query's next change is another attempt.
     (row ? storage.setItem(key, JSON.stringify(row)) : storage.removeItem(key)).catch(() => undefined);
+  }
+
+  const writeThrottle = createKeyedThrottle((queryHash: string) => {
+    const query = queryCache.get(queryHash);
+    const row = query ? buildQueryRow(query) : null;
+    if (prefixes.room === null) {
+      writeRow(prefixes.user + queryHash, row);
+    } else {
+      const { ownRow, roomRow } = splitRow(row);
+      writeRow(prefixes.user + queryHash, ownRow);
+      writeRow(prefixes.room + queryHash, roomRow);
+    }
   }, WRITE_INTERVAL_MS);
 
   const unsubscribe = queryCache.subscribe((event) => {
@@ -89,8 +120,11 @@ export function persistReadCache(storage: AtomicStorage, userId: string, queryCl
       writeThrottle.requestCall(event.query.queryHash);
     }
   });
-  return () => {
-    unsubscribe();
-    writeThrottle.cancelCalls();
+  return {
+    flushWrites: writeThrottle.flushCalls,
+    stopWrites() {
+      unsubscribe();
+      writeThrottle.cancelCalls();
+    },
   };
 }

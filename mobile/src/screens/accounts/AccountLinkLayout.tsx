@@ -6,7 +6,7 @@ import { LocaleProvider } from "../../i18n/LocaleProvider";
 import type { AccountLinkParams } from "../../routing/screenParams";
 import { useAdapters } from "../../runtime/useRuntime";
 import { parseAccountLink, type AccountLink } from "./accountLink";
-import { AuthLayout } from "./AuthLayout";
+import { AuthLayout } from "../../components/accounts/AuthLayout";
 import { leaveLinkScreen } from "../../routing/leaveLinkScreen";
 import { useRootNavigation } from "../../routing/useRootNavigation";
 

@@ -3,6 +3,7 @@ import type { ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { useLogin } from "../../api/accounts";
 import { useAuthState } from "../../auth/useAuthState";
+import { useSharedDeviceState } from "../../auth/useSharedDeviceState";
 import { Button } from "../../components/Button";
 import { Card } from "../../components/Card";
 import { TextField } from "../../components/form/TextField";
@@ -12,14 +13,15 @@ import { ListRow } from "../../components/ListRow";
 import { ErrorNotice, Notice } from "../../components/Notice";
 import { DeviceUnsentNotice } from "../../offline/DeviceUnsentNotice";
 import { useRuntime } from "../../runtime/useRuntime";
-import { AuthLayout } from "./AuthLayout";
+import { AuthLayout } from "../../components/accounts/AuthLayout";
 import { useRootNavigation } from "../../routing/useRootNavigation";
 
 export function LoginScreen({ region }: { region: Region }): ReactElement {
-  const { t } = useTranslation(["accounts", "common"]);
+  const { t } = useTranslation(["accounts", "common", "errors"]);
   const navigation = useRootNavigation();
   const { LoginAccessory } = useRuntime();
   const hasSessionExpired = useAuthState((state) => state.hasSessionExpired);
+  const wasDeviceRevoked = useSharedDeviceState((state) => state.wasRevoked);
   const login = useLogin(region);
   const form = useSchemaForm(loginSchema, { email: "", password: "" });
   const submitForm = form.handleSubmit((input) => login.mutate(input));
@@ -27,6 +29,7 @@ export function LoginScreen({ region }: { region: Region }): ReactElement {
   return (
     <AuthLayout title={t("login.title")} subtitle={t("login.subtitle")}>
       {hasSessionExpired && <Notice tone="warning" message={t("common:errors.UNAUTHENTICATED")} />}
+      {wasDeviceRevoked && <Notice tone="warning" message={t("errors:SHARED_DEVICE_REVOKED")} />}
       <DeviceUnsentNotice />
       <TextField
         control={form.control}

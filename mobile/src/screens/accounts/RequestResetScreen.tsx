@@ -6,7 +6,7 @@ import { Button } from "../../components/Button";
 import { TextField } from "../../components/form/TextField";
 import { useSchemaForm } from "../../components/form/useSchemaForm";
 import { ErrorNotice, Notice } from "../../components/Notice";
-import { AuthLayout } from "./AuthLayout";
+import { AuthLayout } from "../../components/accounts/AuthLayout";
 import { leaveLinkScreen } from "../../routing/leaveLinkScreen";
 import { useRootNavigation } from "../../routing/useRootNavigation";
 

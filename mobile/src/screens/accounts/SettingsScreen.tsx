@@ -67,7 +67,7 @@ export function SettingsScreen(): ReactElement {
           />
         </Section>
         <AppearanceSection />
-        <ProfileSection />
+        {!user.sharedDeviceGroupId && <ProfileSection />}
         <SignOutCard />
         <Card>
           <ListRow

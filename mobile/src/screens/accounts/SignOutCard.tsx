@@ -7,16 +7,19 @@ import { ConfirmDialog, type Confirmation } from "../../components/ConfirmDialog
 import { IconTile } from "../../components/Icon";
 import { ListRow } from "../../components/ListRow";
 import { Notice } from "../../components/Notice";
-import { omitPendingAttachments } from "../../offline/outboxEntry";
+import { getSenderId, omitPendingAttachments } from "../../offline/outboxEntry";
 import { useUnsentEntries } from "../../offline/useOutbox";
 
 export function SignOutCard(): ReactElement {
-  const { t } = useTranslation(["accounts", "offline"]);
-  const { region } = useSession().facility;
+  const { t } = useTranslation(["accounts", "offline", "sharedDevices"]);
+  const { user, facility } = useSession();
+  const { region } = facility;
   const signOut = useSignOut();
   const switchRegion = useSwitchRegion();
   const [confirmation, setConfirmation] = useState<Confirmation | null>(null);
-  const unsentCount = omitPendingAttachments(useUnsentEntries()).length;
+  const unsentCount = omitPendingAttachments(useUnsentEntries()).filter(
+    (entry) => getSenderId(entry) === user.id,
+  ).length;
   const otherRegion = region === "na" ? "eu" : "na";
 
   const regionConfirmation: Confirmation = {
@@ -27,19 +30,21 @@ export function SignOutCard(): ReactElement {
   };
   const signOutConfirmation: Confirmation = {
     question: t("settings.signOutQuestion"),
-    consequence: t("settings.signOutConsequence"),
+    consequence: user.sharedDeviceGroupId ? t("sharedDevices:signOutConsequence") : t("settings.signOutConsequence"),
     confirmLabel: t("settings.signOutConfirm"),
     onConfirm: signOut,
   };
 
   return (
     <Card>
-      <ListRow
-        leading={<IconTile name="earth" />}
-        title={t("region.change")}
-        subtitle={t(`region.names.${region}`)}
-        onPress={() => setConfirmation(regionConfirmation)}
-      />
+      {!user.sharedDeviceGroupId && (
+        <ListRow
+          leading={<IconTile name="earth" />}
+          title={t("region.change")}
+          subtitle={t(`region.names.${region}`)}
+          onPress={() => setConfirmation(regionConfirmation)}
+        />
+      )}
       <ListRow
         leading={<IconTile name="log-out" />}
         title={t("settings.signOut")}

@@ -2,4 +2,3 @@ export { AttendanceScreen as Attendance } from "./AttendanceScreen";
 export { OpenVisitListScreen as OpenVisitList } from "./OpenVisitListScreen";
 export { OverrideRequestScreen as OverrideRequest } from "./pickup/OverrideRequestScreen";
 export { RejectedEventFormScreen as RejectedEventForm } from "./RejectedEventFormScreen";
-export { RollCallScreen as RollCall } from "./RollCallScreen";

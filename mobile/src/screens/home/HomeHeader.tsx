@@ -5,6 +5,7 @@ import { useSession } from "../../auth/useSession";
 import { AppText } from "../../components/AppText";
 import { HeaderFrame } from "../../components/layout/HeaderFrame";
 import { useMeasuredWidth } from "../../components/layout/useMeasuredWidth";
+import { LockButton } from "../../components/sharedDevices/LockButton";
 import { MAX_TOAST_FONT_SCALE, ToastOutlet } from "../../components/Toast";
 import { selectFittingVariant } from "../../theme/selectFittingVariant";
 import { useLayout } from "../../theme/useLayout";
@@ -51,6 +52,7 @@ export function HomeHeader({ title, subtitle, children }: HomeHeaderProps): Reac
       </View>
       {role === "manager" && <SearchButton />}
       <NotificationBell unreadCount={unreadCount} />
+      <LockButton />
     </HeaderFrame>
   );
 }

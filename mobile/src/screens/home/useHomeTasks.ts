@@ -16,11 +16,13 @@ import { useNotificationTasks } from "../notifications/useNotificationTasks";
 import { useOfflineTasks } from "../offline/useOfflineTasks";
 import { usePaperworkTasks } from "../paperwork/usePaperworkTasks";
 import { useReportTasks } from "../reports/useReportTasks";
+import { useRollCallTasks } from "../rollCalls/useRollCallTasks";
 import { useRoomTasks } from "../rooms/useRoomTasks";
 
 /** Every area's tasks, most urgent first. Tasks of equal urgency are in the order of this list. */
 export function useHomeTasks(home: Home): HomeTask[] {
   const tasks = [
+    ...useRollCallTasks(),
     ...useAttendanceTasks(home),
     ...useNotificationTasks(home),
     ...useOfflineTasks(home),

@@ -2,6 +2,7 @@ import { MAX_MESSAGE_LENGTH } from "@nidelle/contracts";
 import { useState, type ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { TextInput, View } from "react-native";
+import { useTypingHandler } from "../../auth/IdleLock";
 import { AppText } from "../../components/AppText";
 import { IconButton } from "../../components/Button";
 import { Chip } from "../../components/Chip";
@@ -28,9 +29,7 @@ export function MessageComposer({ conversationId, isToFamily, shouldJoin }: Mess
   const [isAttaching, setIsAttaching] = useState(false);
   const content = { body: draft.body, isUrgent: isToFamily && draft.isUrgent, shouldJoin };
 
-  function changeBody(body: string): void {
-    setDraft({ ...draft, body });
-  }
+  const changeBody = useTypingHandler((body) => setDraft({ ...draft, body }));
 
   async function sendDraft(): Promise<void> {
     setDraft(EMPTY_DRAFT);

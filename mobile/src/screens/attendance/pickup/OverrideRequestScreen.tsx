@@ -32,7 +32,7 @@ function PendingRequestActions({ request }: { request: OverrideRequest }): React
       {child?.pickupRules.restrictions.map((restriction, index) => (
         <RestrictionNotice key={index} restriction={restriction} />
       ))}
-      <RowSection title={t("overrideRequest.confirmWithFamily")} emptyText={t("rollCall.noContacts")}>
+      <RowSection title={t("overrideRequest.confirmWithFamily")} emptyText={t("noContacts")}>
         {(child?.emergencyContacts ?? []).map((contact, index) => (
           <ContactRow key={index} contact={contact} />
         ))}

@@ -3,10 +3,10 @@ import { useTranslation } from "react-i18next";
 import { View } from "react-native";
 import { SafeAreaView } from "react-native-safe-area-context";
 import { useAuthState } from "../../auth/useAuthState";
-import { AppText } from "../../components/AppText";
-import { Button } from "../../components/Button";
-import { Logo } from "../../components/Logo";
-import { ScrollContent } from "../../components/layout/ScrollContent";
+import { AppText } from "../AppText";
+import { Button } from "../Button";
+import { Logo } from "../Logo";
+import { ScrollContent } from "../layout/ScrollContent";
 import { useLanguage } from "../../i18n/useLanguage";
 import { SCROLLBAR_CLASSES } from "../../theme/scrollbar";
 

@@ -1,0 +1,3 @@
+export { RollCallListScreen as RollCall } from "./RollCallListScreen";
+export { RollCallRecordScreen as RollCallRecord } from "./RollCallRecordScreen";
+export { RollCallRegisterScreen as RollCallRegister } from "./RollCallRegisterScreen";

@@ -1,0 +1,41 @@
+import { registerSharedDeviceSchema } from "@nidelle/contracts";
+import type { ReactElement } from "react";
+import { useTranslation } from "react-i18next";
+import { useRegisterSharedDevice } from "../../api/sharedDevices";
+import { PIN_LENGTH, pinSchema } from "../../auth/pinHash";
+import { useGroupOptions } from "../../components/facility/useGroupOptions";
+import { ChoiceField } from "../../components/form/ChoiceField";
+import { FormScreen } from "../../components/form/FormScreen";
+import { TextField } from "../../components/form/TextField";
+import { useSchemaForm } from "../../components/form/useSchemaForm";
+import { Notice } from "../../components/Notice";
+
+const formSchema = registerSharedDeviceSchema.extend({ pin: pinSchema });
+
+export function SharedDeviceFormScreen(): ReactElement {
+  const { t } = useTranslation(["sharedDevices", "common"]);
+  const groupOptions = useGroupOptions();
+  const registration = useRegisterSharedDevice();
+  const form = useSchemaForm(formSchema, { groupId: "", name: "", pin: "" });
+
+  return (
+    <FormScreen
+      title={t("form.title")}
+      submitLabel={t("form.submit")}
+      form={form}
+      onSubmit={(input) => registration.mutateAsync(input)}
+    >
+      <Notice tone="primary" message={t("form.explanation")} />
+      <ChoiceField control={form.control} name="groupId" label={t("common:fields.group")} options={groupOptions} />
+      <TextField control={form.control} name="name" label={t("form.name")} hint={t("form.nameHint")} />
+      <TextField
+        control={form.control}
+        name="pin"
+        kind="pin"
+        maxLength={PIN_LENGTH}
+        label={t("pin.label")}
+        hint={t("pin.hint", { length: PIN_LENGTH })}
+      />
+    </FormScreen>
+  );
+}

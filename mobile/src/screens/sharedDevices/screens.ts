@@ -1,0 +1,2 @@
+export { SharedDeviceFormScreen as SharedDeviceForm } from "./SharedDeviceFormScreen";
+export { SharedDeviceListScreen as SharedDeviceList } from "./SharedDeviceListScreen";
