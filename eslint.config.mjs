@@ -20,7 +20,7 @@ const COMPOSING_SCREENS = {
 const DEV_IMPORTS = { regex: "^@nidelle/dev|/dev/", message: "Only tests, e2e/ and bench/ may import dev/." };
 const SQL_IMPORTS = { regex: "^sql-template-tag$", message: "SQL belongs in repositories/." };
 const DRAWING_IMPORTS = {
-  regex: "/pdf/(drawPdf|pdfCanvas|pdfFiles|documents/signedPdf)$",
+  regex: "/pdf/(drawPdf|pdfCanvas|pdfFiles|documents/signedPdf|development/drawPortraitPdf)$",
   allowTypeImports: true,
   message: "Drawing blocks the event loop: use runWorkerTask.",
 };

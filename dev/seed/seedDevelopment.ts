@@ -3,7 +3,14 @@ import * as observationService from "@nidelle/backend/src/services/development/o
 import * as planItemService from "@nidelle/backend/src/services/development/planItemService";
 import { publishPortrait } from "@nidelle/backend/src/services/development/portraitPublicationService";
 import * as portraitService from "@nidelle/backend/src/services/development/portraitService";
-import { addDays, buildInstant, getWeekStart, groupByDomain, type Grid } from "@nidelle/contracts";
+import {
+  addDays,
+  buildInstant,
+  getWeekStart,
+  groupByDomain,
+  MAX_PORTRAIT_PHOTO_COUNT,
+  type Grid,
+} from "@nidelle/contracts";
 import type { DemoChild, DemoFacility, DemoGroup } from "./demoFacility";
 import { buildDemoStroke } from "./demoSignatures";
 import { OBSERVATION_NOTES, WEEK_ACTIVITIES } from "./developmentContent";
@@ -56,7 +63,9 @@ async function seedPortrait(demo: DemoFacility, child: DemoChild, grid: Grid, sh
   const draft = await portraitService.createPortrait(context, { childId: child.id, ...period });
   if (shouldPublish) {
     const text = `${child.firstName} arrive le matin avec le sourire et a trouvé sa place dans le groupe. Les blocs et les comptines sont ses activités préférées.`;
-    const { id, version } = await portraitService.updatePortrait(context, draft.id, { ...draft, text });
+    const photos = await portraitService.listPhotoOptions(context, draft.id, { limit: MAX_PORTRAIT_PHOTO_COUNT });
+    const photoIds = photos.items.map((photo) => photo.id);
+    const { id, version } = await portraitService.updatePortrait(context, draft.id, { ...draft, text, photoIds });
     await publishPortrait(context, id, { version, strokes: [buildDemoStroke(child.educator.name)] });
   }
 }

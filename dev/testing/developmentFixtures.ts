@@ -33,6 +33,20 @@ export async function duplicateStarterGrid(managerClient: TestClient): Promise<G
   return getSuccessBody(managerClient.post("/grids").send({ name: "Infants", criteria }));
 }
 
+/** Renames a domain of the starter grid with a request that has no domain ids. */
+export async function renameDomain(managerClient: TestClient, oldName: string, newName: string): Promise<Grid> {
+  const grid = await getStarterGrid(managerClient);
+  const criteria = grid.criteria.map(({ id, domain, label, scale }) => ({
+    id,
+    domain: domain === oldName ? newName : domain,
+    label,
+    scale,
+  }));
+  return getSuccessBody(
+    managerClient.put(`/grids/${grid.id}`).send({ name: grid.name, version: grid.version, criteria }),
+  );
+}
+
 /** Returns the body of an observation of the fixture's child at 09:00, on the starter grid. */
 export async function buildObservationBody(
   { educatorClient, child }: EnrolledChildFixture,

@@ -6,6 +6,9 @@ import type { TextGenerator, TextRequest } from "./textGenerator";
 const MAX_TOKEN_COUNT = 3000;
 const TEMPERATURE = 0.3;
 
+/** The statuses with which a server can reject `reasoning_effort`, or its value for the model. */
+const PARAMETER_REJECTION_STATUSES = [400, 422, 500];
+
 /** A server that does not extract a model's reasoning leaves it at the start of `content`. */
 const REASONING_PATTERN = /^[\s\S]*<\/think>/;
 
@@ -30,6 +33,7 @@ interface HttpTextGeneratorOptions {
 async function postCompletionRequest(
   { baseUrl, model, apiKey }: HttpTextGeneratorOptions,
   { instructions, input, signal }: TextRequest,
+  reasoningEffort?: "none",
 ): Promise<Response> {
   return fetch(`${baseUrl.replace(/\/+$/, "")}/chat/completions`, {
     method: "POST",
@@ -45,9 +49,20 @@ async function postCompletionRequest(
       ],
       temperature: TEMPERATURE,
       max_tokens: MAX_TOKEN_COUNT,
+      reasoning_effort: reasoningEffort,
       stream: false,
     }),
   });
+}
+
+/** Reasoning can outlast the timeout, so it is turned off. A server that rejects that gets the request without it. */
+async function postWithReasoningFallback(options: HttpTextGeneratorOptions, request: TextRequest): Promise<Response> {
+  const response = await postCompletionRequest(options, request, "none");
+  if (!PARAMETER_REJECTION_STATUSES.includes(response.status)) {
+    return response;
+  }
+  await response.body?.cancel();
+  return postCompletionRequest(options, request);
 }
 
 /** Errors omit the response body, which can quote the notes. */
@@ -58,7 +73,7 @@ async function fetchCompletion(
   const timeoutSignal = AbortSignal.timeout(options.timeoutMs);
   const signal = AbortSignal.any(request.signal ? [timeoutSignal, request.signal] : [timeoutSignal]);
   try {
-    const response = await postCompletionRequest(options, { ...request, signal });
+    const response = await postWithReasoningFallback(options, { ...request, signal });
     if (!response.ok) {
       await response.body?.cancel();
       throw new DomainError("AI_UNAVAILABLE", `chat/completions returned status=${response.status}`);

@@ -47,15 +47,19 @@ export function finishPdf(
   return canvas.finishDocument();
 }
 
-/** Returns a canvas with the facility's letterhead, language and paper size. */
-export function startPdf(context: PdfContext, heading: PdfHeading): PdfCanvas {
-  const { facility, clock } = context;
-  const canvas = new PdfCanvas({
+/** Returns a canvas with the facility's language and paper size. */
+export function createCanvas({ facility, clock }: PdfContext, heading: PdfHeading): PdfCanvas {
+  return new PdfCanvas({
     size: PAPER_SIZES[facility.region],
     layout: heading.isLandscape ? "landscape" : "portrait",
     lang: getLocale(facility.language, facility.region),
     info: { Title: heading.title, Author: facility.name, Creator: "Nidelle", CreationDate: clock.getCurrentTime() },
   });
+}
+
+/** Returns a canvas with the facility's letterhead. */
+export function startPdf(context: PdfContext, heading: PdfHeading): PdfCanvas {
+  const canvas = createCanvas(context, heading);
   drawHeader(canvas, context, heading);
   return canvas;
 }

@@ -29,13 +29,16 @@ export const PDF_COLORS = {
 };
 
 const TEXT_STYLES = {
+  display: { weight: "semibold", size: 32, color: PDF_COLORS.text },
   title: { weight: "semibold", size: 20, color: PDF_COLORS.text },
   subtitle: { weight: "regular", size: 12, color: PDF_COLORS.secondary },
   heading: { weight: "semibold", size: 12, color: PDF_COLORS.primary },
+  lead: { weight: "regular", size: 13, color: PDF_COLORS.text },
   body: { weight: "regular", size: 10.5, color: PDF_COLORS.text },
   strong: { weight: "semibold", size: 10.5, color: PDF_COLORS.text },
   cell: { weight: "regular", size: 9, color: PDF_COLORS.text },
   headerCell: { weight: "semibold", size: 9, color: PDF_COLORS.primary },
+  detail: { weight: "regular", size: 9, color: PDF_COLORS.secondary },
   caption: { weight: "regular", size: 8, color: PDF_COLORS.secondary },
 } satisfies Record<string, { weight: FontWeight; size: number; color: string }>;
 

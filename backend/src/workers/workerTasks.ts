@@ -4,6 +4,8 @@ import { readFile } from "node:fs/promises";
 import type { ErrorBody, RosterImportOptions, SignatureStrokes } from "@nidelle/contracts";
 import { DomainError } from "../domainError";
 import { parseRoster, type ParserContext } from "../imports/parseRoster";
+import { drawPortraitPdf } from "../pdf/development/drawPortraitPdf";
+import type { PortraitPdfContent } from "../pdf/development/portraitPdf";
 import { drawSignatureImage, drawSignedPdf, type SignatureRecord } from "../pdf/documents/signedPdf";
 import { drawPdf } from "../pdf/drawPdf";
 import { buildPdfContext, type PdfOrigin, type RenderedPdf } from "../pdf/pdfContent";
@@ -15,6 +17,8 @@ const TASKS = {
     const context = buildPdfContext(origin);
     return drawPdf(context, resolvePdfContent(context, source));
   },
+  renderPortraitPdf: (input: { origin: PdfOrigin; content: PortraitPdfContent; photos: Uint8Array[] }) =>
+    drawPortraitPdf(buildPdfContext(input.origin), input.content, input.photos),
   renderSignedPdf: (input: { origin: PdfOrigin; unsignedPdf: RenderedPdf; record: SignatureRecord }) =>
     drawSignedPdf(buildPdfContext(input.origin), input.unsignedPdf, input.record),
   renderSignatureImage: (strokes: SignatureStrokes) => drawSignatureImage(strokes),

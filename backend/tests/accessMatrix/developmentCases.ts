@@ -92,6 +92,11 @@ const portraitCases = [
     buildRequest: async (fixture) => ({ params: await createPublishedPortrait(fixture) }),
   },
   {
+    route: "GET /portraits/:id/photo-options",
+    expected: STAFF_CHILD_RECORD,
+    buildRequest: async (fixture) => ({ params: await createPortrait(fixture) }),
+  },
+  {
     route: "POST /portraits",
     expected: STAFF_CHILD_RECORD,
     buildRequest: ({ child }) => ({ body: { childId: child.id, ...PORTRAIT_PERIOD } }),
@@ -159,11 +164,11 @@ const planCases = [
 
 const suggestionCases = [
   { route: "GET /ai/status", expected: ANY_STAFF },
-  {
-    route: "POST /ai/suggest",
+  ...["POST /ai/name-check", "POST /ai/suggest"].map((route) => ({
+    route,
     expected: ANY_STAFF,
     buildRequest: () => ({ body: { notes: "Built a tower.", childFirstName: "Léa" } }),
-  },
+  })),
 ];
 
 export const accessCases = [...gridCases, ...observationCases, ...portraitCases, ...planCases, ...suggestionCases];

@@ -137,7 +137,9 @@ describe("summaries", () => {
 
     const response = await fixture.educatorClient.get("/observations/progress").query({ childId: fixture.child.id });
 
-    expect(response.body.items).toEqual([{ domain: "Physical and motor", month: "2027-03-01", meanLevel: 0.5 }]);
+    expect(response.body.items).toEqual([
+      { domainId: firstCriterion.domainId, domain: "Physical and motor", month: "2027-03-01", meanLevel: 0.5 },
+    ]);
   });
 
   it("assigns a score to its month in the facility's time zone", async () => {

@@ -1,5 +1,5 @@
 import { once } from "node:events";
-import { createEnrolledChild, createFacility } from "@nidelle/dev/testing/fixtures";
+import { createChild, createEnrolledChild, createFacility, createGroup } from "@nidelle/dev/testing/fixtures";
 import { describe, expect, it } from "vitest";
 import { createHttpTextGenerator } from "../../src/adapters/httpTextGenerator";
 import { buildTextGenerator } from "../../src/config/textGeneratorOptions";
@@ -13,7 +13,9 @@ const server = await setUpTestServer({
   textGenerator: buildTextGenerator({ AI_BASE_URL: baseUrl, AI_MODEL: "test-model", AI_API_KEY: "test-key" }),
 });
 const unconfiguredServer = await setUpTestServer({ textGenerator: buildTextGenerator({}) });
-const { educatorClient } = await createEnrolledChild(server);
+const { educatorClient, managerClient, guardian } = await createEnrolledChild(server);
+const otherGroup = await createGroup(managerClient, { name: "Lucioles" });
+await createChild(managerClient, { groupId: otherGroup.id, firstName: "Noah", lastName: "Morin" });
 
 function postSuggestion(fields = {}, client = educatorClient) {
   return client.post("/ai/suggest").send({ notes: "built a tower", childFirstName: "Léa", ...fields });
@@ -35,6 +37,7 @@ describe("request", () => {
       ],
       temperature: 0.3,
       max_tokens: 3000,
+      reasoning_effort: "none",
       stream: false,
     });
   });
@@ -59,6 +62,27 @@ describe("request", () => {
     await postSuggestion({ notes: "Elle court. Elle a de la fièvre." });
 
     expect(JSON.parse(getSentMessage("user")).notes).toBe("Elle court.");
+  });
+
+  it.each([
+    ["another group's child", "Noah"],
+    ["the child's last name", "Tremblay"],
+    ["an educator", "Camille"],
+    ["a guardian", guardian.name.split(" ")[0]],
+  ])("omits and returns a sentence with %s", async (_description, name) => {
+    const response = await postSuggestion({ notes: `Léa runs. She calls ${name}.` });
+
+    expect(JSON.parse(getSentMessage("user")).notes).toBe("Léa runs.");
+    expect(response.body.omittedSentences).toEqual([`She calls ${name}.`]);
+  });
+
+  it.each([400, 422, 500])("is repeated without reasoning_effort after status=%i", async (status) => {
+    completionServer.sendResponse = (response) =>
+      "reasoning_effort" in response.req.body
+        ? response.status(status).json({ error: { message: "invalid think value" } })
+        : response.json(buildCompletion({ content: "Léa runs." }));
+
+    expect((await postSuggestion()).body).toEqual({ suggestion: "Léa runs." });
   });
 
   it("is not sent when every sentence has a health term", async () => {
@@ -137,4 +161,14 @@ it("rejects a request when AI_BASE_URL is not set", async () => {
   const { managerClient } = await createFacility(unconfiguredServer);
 
   expectError(await postSuggestion({}, managerClient), 422, "AI_NOT_CONFIGURED");
+});
+
+it("does not check a note against the names of another facility", async () => {
+  const otherFacility = await createFacility(server);
+
+  const response = await otherFacility.managerClient
+    .post("/ai/name-check")
+    .send({ notes: "Noah sang.", childFirstName: "Léa" });
+
+  expect(response.body).toEqual({ mentionedNames: [] });
 });

@@ -1,6 +1,11 @@
 import { randomUUID } from "node:crypto";
 import { TEST_DATE } from "@nidelle/dev/testing/constants";
-import { buildObservationBody, createObservation } from "@nidelle/dev/testing/developmentFixtures";
+import {
+  buildObservationBody,
+  buildPlanItemBody,
+  createObservation,
+  createPlanItem,
+} from "@nidelle/dev/testing/developmentFixtures";
 import { buildTestInstant, createEnrolledChild, createUserClient, getSuccessBody } from "@nidelle/dev/testing/fixtures";
 import {
   buildLogbookItemBody,
@@ -74,6 +79,13 @@ describe("a one-day substitute", () => {
       { notes: "Built a bridge." },
     ],
     "an observation deletion": async (fixture) => ["delete", `/observations/${(await createObservation(fixture)).id}`],
+    "a plan item": (fixture) => ["post", "/plan-items", buildPlanItemBody(fixture)],
+    "a plan item edit": async (fixture) => [
+      "patch",
+      `/plan-items/${(await createPlanItem(fixture)).id}`,
+      { title: "Rhymes" },
+    ],
+    "a plan item deletion": async (fixture) => ["delete", `/plan-items/${(await createPlanItem(fixture)).id}`],
     "a call to a family": async (fixture) => [
       "patch",
       `/missing-child-alerts/${(await createMissingChildAlert(fixture)).id}`,

@@ -22,6 +22,7 @@ export const COMMON_WORDS = parseWordList(`
   poulain poulet prince printemps prudence prune racine reine renard rivet riviere robe roche rocher roi roman rond
   rose rouge rouleau roux sable sage saint sale salle sauve seve soleil son tan temps the ton tour trop vert victoire
   violet violette
+  ami amie maman mamie mere oncle papa papi pere tante aunt dad grandma grandpa mom uncle
   amber and april art ash autumn baker ball banks bear bell berry best bill bird black blue brook brooks brown bush
   can case chase cherry child clay cook cross daisy dawn day drew faith field fields fisher ford forest fox frank frost
   gold good grant gray green grey hall hand harmony hazel her hill him holly hope house hunt hunter ivy jack joy june

@@ -2,6 +2,7 @@ import { createPageSchema, idParamsSchema, pageQuerySchema } from "../common";
 import type { Endpoint } from "../endpoint";
 import { groupSchema } from "../facility/groups";
 import { ROLES, STAFF_ROLES } from "../facility/users";
+import { mediaSchema } from "../media/media";
 import { createGridSchema, gridSchema, updateGridSchema } from "./grids";
 import {
   createObservationSchema,
@@ -23,6 +24,7 @@ import {
 } from "./planItems";
 import {
   createPortraitSchema,
+  portraitDetailsSchema,
   portraitProgressQuerySchema,
   portraitProgressSchema,
   portraitQuerySchema,
@@ -32,6 +34,7 @@ import {
 } from "./portraits";
 import {
   aiAvailabilitySchema,
+  nameCheckSchema,
   suggestionQuerySchema,
   suggestionRequestSchema,
   suggestionResponseSchema,
@@ -98,6 +101,7 @@ export const developmentEndpoints = {
     query: domainProgressQuerySchema,
     response: createPageSchema(domainProgressSchema),
     resource: "observations",
+    dependsOn: ["grids"],
   },
   getObservation: {
     method: "GET",
@@ -156,8 +160,19 @@ export const developmentEndpoints = {
     path: "/portraits/:id",
     roles: ROLES,
     params: idParamsSchema,
-    response: portraitSchema,
+    response: portraitDetailsSchema,
     resource: "portraits",
+    dependsOn: ["grids", "media"],
+  },
+  /** The photos that `photoIds` accepts, newest first. */
+  listPortraitPhotoOptions: {
+    method: "GET",
+    path: "/portraits/:id/photo-options",
+    roles: STAFF_ROLES,
+    params: idParamsSchema,
+    query: pageQuerySchema,
+    response: createPageSchema(mediaSchema),
+    resource: "media",
   },
   updatePortrait: {
     method: "PATCH",
@@ -209,7 +224,7 @@ export const developmentEndpoints = {
     query: weekPlanQuerySchema,
     response: weekPlanSchema,
     resource: "planItems",
-    dependsOn: ["grids"],
+    dependsOn: ["closures", "facility", "grids"],
   },
   createPlanItem: {
     method: "POST",
@@ -219,6 +234,7 @@ export const developmentEndpoints = {
     response: planItemSchema,
     status: 201,
     resource: "planItems",
+    isQueueable: true,
   },
   copyWeekPlan: {
     method: "POST",
@@ -236,6 +252,7 @@ export const developmentEndpoints = {
     body: updatePlanItemSchema,
     response: planItemSchema,
     resource: "planItems",
+    isQueueable: true,
   },
   deletePlanItem: {
     method: "DELETE",
@@ -243,12 +260,22 @@ export const developmentEndpoints = {
     roles: STAFF_ROLES,
     params: idParamsSchema,
     resource: "planItems",
+    isQueueable: true,
   },
   getAiAvailability: {
     method: "GET",
     path: "/ai/status",
     roles: STAFF_ROLES,
     response: aiAvailabilitySchema,
+    resource: "aiStatus",
+  },
+  checkNames: {
+    method: "POST",
+    path: "/ai/name-check",
+    roles: STAFF_ROLES,
+    body: suggestionRequestSchema,
+    response: nameCheckSchema,
+    hasTransaction: false,
     resource: "aiStatus",
   },
   suggestText: {

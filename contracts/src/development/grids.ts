@@ -17,6 +17,8 @@ export const domainNameSchema = createTextSchema(80).min(1);
 export const criterionSchema = z.strictObject({
   id: z.uuid(),
   domain: domainNameSchema,
+  /** The domain that a new name in `domain` renames. The default is the criterion's domain in the previous version. */
+  domainId: z.uuid().optional(),
   label: createTextSchema(200).min(1),
   /** Level labels, from the lowest to the highest. */
   scale: z
@@ -26,6 +28,10 @@ export const criterionSchema = z.strictObject({
     .refine(hasUniqueValues, { message: "scale labels must be unique", params: { code: "SCALE_LABEL_DUPLICATED" } }),
 });
 export type Criterion = z.infer<typeof criterionSchema>;
+
+/** `domain` is the name that the domain had when the grid version was stored. */
+export const storedCriterionSchema = criterionSchema.required();
+export type StoredCriterion = z.infer<typeof storedCriterionSchema>;
 
 export const createGridSchema = z.strictObject({
   name: nameSchema,
@@ -51,6 +57,7 @@ export type UpdateGridInput = z.infer<typeof updateGridSchema>;
 /** One version of a grid. A version is immutable: an edit stores the next one. */
 export const gridSchema = z.object({
   ...updateGridSchema.shape,
+  criteria: z.array(storedCriterionSchema),
   id: z.uuid(),
   facilityId: z.uuid(),
   sequenceNumber: sequenceNumberSchema,

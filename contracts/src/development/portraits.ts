@@ -4,6 +4,7 @@ import {
   dateSchema,
   describeDateRangeIssue,
   getCalendarYear,
+  hasUniqueValues,
   instantSchema,
   pageQuerySchema,
   versionSchema,
@@ -11,7 +12,8 @@ import {
 import { signatureFields, singleSignatureMethodCheck } from "../documents/signatures";
 import { domainNameSchema } from "./grids";
 
-export const MAX_PORTRAIT_TEXT_LENGTH = 5000;
+export const MAX_PORTRAIT_TEXT_LENGTH = 12_000;
+export const MAX_PORTRAIT_PHOTO_COUNT = 4;
 const MAX_EDITED_SECTION_COUNT = 500;
 
 /** No portrait is due for a child who has been enrolled for fewer days at the end of the period. */
@@ -24,11 +26,21 @@ export const createPortraitSchema = z
   .refine(({ periodStart, periodEnd }) => periodStart <= periodEnd, describeDateRangeIssue("periodStart", "periodEnd"));
 export type CreatePortraitInput = z.infer<typeof createPortraitSchema>;
 
+/** `domain` selects the section by its current name, when `domainId` is absent. */
+const sectionEditSchema = z
+  .object({ domainId: z.uuid().optional(), domain: domainNameSchema.optional(), text: portraitTextSchema })
+  .refine(({ domainId, domain }) => domainId ?? domain, "domainId or domain is required");
+
 /** `version` is the version that the client edited. A stored section that `sections` omits keeps its text. */
 export const updatePortraitSchema = z.strictObject({
   version: versionSchema,
   text: portraitTextSchema,
-  sections: z.array(z.object({ domain: domainNameSchema, text: portraitTextSchema })).max(MAX_EDITED_SECTION_COUNT),
+  sections: z.array(sectionEditSchema).max(MAX_EDITED_SECTION_COUNT),
+  photoIds: z
+    .array(z.uuid().toLowerCase())
+    .max(MAX_PORTRAIT_PHOTO_COUNT)
+    .refine(hasUniqueValues, "photoIds must be unique")
+    .optional(),
 });
 export type UpdatePortraitInput = z.infer<typeof updatePortraitSchema>;
 
@@ -46,6 +58,8 @@ export const portraitProgressQuerySchema = z.object({ date: dateSchema.optional(
 const portraitStatusSchema = z.enum(["draft", "published"]);
 
 const portraitSectionSchema = z.object({
+  domainId: z.uuid(),
+  /** The current name in a draft. A published portrait retains the name that was signed. */
   domain: z.string(),
   text: z.string(),
   /** When true, the portrait cannot be published while `text` is empty. */
@@ -67,12 +81,22 @@ export const portraitSchema = z.object({
   childName: z.string(),
   status: portraitStatusSchema,
   version: versionSchema,
-  /** These three fields are null in a draft. */
+  /** The picked gallery photos that still exist and still have consent. */
+  photoIds: z.array(z.uuid()),
+  /** True when the PDF shows another child who has since lost photo consent or been erased. */
+  isPdfWithheld: z.boolean(),
+  /** These three fields are null in a draft. `documentId` is also null once an erasure has deleted the PDF. */
   publishedAt: instantSchema.nullable(),
   signerName: z.string().nullable(),
   documentId: z.uuid().nullable(),
 });
 export type Portrait = z.infer<typeof portraitSchema>;
+
+export const portraitDetailsSchema = portraitSchema.extend({
+  /** The words of a draft that name a child or an adult of another family. Empty once published. */
+  mentionedNames: z.array(z.string()),
+});
+export type PortraitDetails = z.infer<typeof portraitDetailsSchema>;
 
 const portraitPeriodSchema = z.object({ periodStart: dateSchema, periodEnd: dateSchema, dueDate: dateSchema });
 export type PortraitPeriod = z.infer<typeof portraitPeriodSchema>;

@@ -14,8 +14,16 @@ export const suggestionRequestSchema = z.strictObject({
 });
 export type SuggestionRequest = z.infer<typeof suggestionRequestSchema>;
 
-export const suggestionResponseSchema = z.object({ suggestion: z.string() });
+export const suggestionResponseSchema = z.object({
+  suggestion: z.string(),
+  /** The sentences of `notes` that the backend did not send. Absent when it sent them all. */
+  omittedSentences: z.array(z.string()).optional(),
+});
 export type SuggestionResponse = z.infer<typeof suggestionResponseSchema>;
+
+/** The words of `notes` that name someone in the facility, apart from `childFirstName`. */
+export const nameCheckSchema = z.object({ mentionedNames: z.array(z.string()) });
+export type NameCheck = z.infer<typeof nameCheckSchema>;
 
 export const aiAvailabilitySchema = z.object({ isAvailable: z.boolean() });
 export type AiAvailability = z.infer<typeof aiAvailabilitySchema>;

@@ -5,19 +5,20 @@ import {
   type CreateObservationInput,
   type Grid,
   type LatestObservation,
+  type NameCheck,
   type Observation,
-  type Portrait,
+  type PortraitDetails,
   type SuggestionMode,
   type SuggestionRequest,
   type SuggestionResponse,
 } from "@nidelle/contracts";
-import { useMutation, type UseQueryResult } from "@tanstack/react-query";
+import { useMutation, useQuery, type UseQueryResult } from "@tanstack/react-query";
 import { useEffect, useRef } from "react";
 import type { FormQueryState } from "../components/QueryContent";
 import type { OutboxKind } from "../offline/outboxEntry";
 import { usePendingEntries } from "../offline/useOutbox";
 import { useApiClient, type ApiMutation } from "./useApi";
-import { useEndpointList, useEndpointQuery } from "./useEndpoint";
+import { buildQueryOptions, useEndpointList, useEndpointQuery } from "./useEndpoint";
 import { useListedRecord } from "./useListedRecord";
 
 export const CREATE_OBSERVATION: OutboxKind<
@@ -76,7 +77,7 @@ export function useGrids(): UseQueryResult<Grid[]> {
   return useEndpointList(developmentEndpoints.listGrids, { query: {} });
 }
 
-export function usePortrait(portraitId: string): UseQueryResult<Portrait> {
+export function usePortrait(portraitId: string): UseQueryResult<PortraitDetails> {
   return useEndpointQuery(developmentEndpoints.getPortrait, { params: { id: portraitId } });
 }
 
@@ -85,6 +86,11 @@ const SUGGESTION_REQUEST_TIMEOUT_MS = SUGGESTION_TIMEOUT_MS + 10_000;
 
 export function useIsAiAvailable(): boolean {
   return useEndpointQuery(developmentEndpoints.getAiAvailability, {}).data?.isAvailable ?? false;
+}
+
+/** Never cached or persisted, because its key holds the notes. */
+export function useNameCheck(body: SuggestionRequest): UseQueryResult<NameCheck> {
+  return useQuery({ ...buildQueryOptions(useApiClient(), developmentEndpoints.checkNames, { body }), gcTime: 0 });
 }
 
 /** A request in flight is aborted when the calling component unmounts. */

@@ -32,7 +32,7 @@ export type DocumentFilter = Pick<DocumentQuery, "ownerType" | "ownerId" | "kind
 export type DocumentOwnerParams = Partial<Pick<Document, "ownerType" | "ownerId">>;
 export type HouseholdFormName = "RegistrationRequest" | "AgreementForm" | "ContributionForm";
 export type PaperworkListParams = { childId?: string; filter?: PaperworkFilter } | undefined;
-export type PlanItemFormParams = { groupId: string; date: string; itemId?: string };
+export type PlanItemFormParams = { groupId: string; date: string; itemId?: string; entryId?: string };
 export type SheetKey = { childId: string; from: string; to: string };
 /** With no `childId`, the signature applies to every sheet of the period. */
 export type SheetSelection = { childId?: string; from: string; to: string };

@@ -2,10 +2,9 @@ import type { Language, NotificationText } from "@nidelle/contracts";
 
 interface PortraitTexts {
   title: string;
-  birthDate: string;
-  period: string;
   overview: string;
   disclaimer: string;
+  formatBirthDate(date: string): string;
   formatPeriod(start: string, end: string): string;
   describeLevel(criterion: string, level: string): string;
   describeLevelChange(criterion: string, firstLevel: string, latestLevel: string): string;
@@ -15,10 +14,9 @@ interface PortraitTexts {
 export const PORTRAIT_TEXTS: Record<Language, PortraitTexts> = {
   fr: {
     title: "Portrait périodique",
-    birthDate: "Date de naissance",
-    period: "Période",
     overview: "En quelques mots",
     disclaimer: "Ce portrait décrit ce que l’équipe a observé au quotidien. Ce n’est ni un bulletin ni un diagnostic.",
+    formatBirthDate: (date) => `Naissance le ${date}`,
     formatPeriod: (start, end) => `Du ${start} au ${end}`,
     describeLevel: (criterion, level) => `• ${criterion}\u00a0: ${level}`,
     describeLevelChange: (criterion, firstLevel, latestLevel) =>
@@ -30,11 +28,10 @@ export const PORTRAIT_TEXTS: Record<Language, PortraitTexts> = {
   },
   en: {
     title: "Periodic portrait",
-    birthDate: "Date of birth",
-    period: "Period",
     overview: "In a few words",
     disclaimer:
       "This portrait describes what the team observed from day to day. It is neither a report card nor a diagnosis.",
+    formatBirthDate: (date) => `Born on ${date}`,
     formatPeriod: (start, end) => `${start} to ${end}`,
     describeLevel: (criterion, level) => `• ${criterion}: ${level}`,
     describeLevelChange: (criterion, firstLevel, latestLevel) =>

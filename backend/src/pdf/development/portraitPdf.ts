@@ -1,28 +1,29 @@
 import type { Portrait } from "@nidelle/contracts";
 import { PORTRAIT_TEXTS } from "../../locales/development/portraitTexts";
-import type { PdfBlock } from "../blocks";
-import { createPdfFormatters, type PdfContent, type PdfContext } from "../pdfContent";
+import { createPdfFormatters, type PdfContext } from "../pdfContent";
 
-export function buildPortraitPdfContent(context: PdfContext, portrait: Portrait, birthDate: string): PdfContent {
+/** Plain JSON, because it is stored until the PDF is rendered. */
+export interface PortraitPdfContent extends Pick<Portrait, "childName" | "text" | "sections" | "photoIds"> {
+  title: string;
+  caption: string;
+  faceJpegBase64: string | null;
+}
+
+export function buildPortraitPdfContent(
+  context: PdfContext,
+  { childName, text, sections, photoIds, periodStart, periodEnd }: Portrait,
+  child: { birthDate: string; faceJpeg?: Buffer },
+): PortraitPdfContent {
   const texts = PORTRAIT_TEXTS[context.facility.language];
   const { formatDate } = createPdfFormatters(context);
-  const fields = [
-    { label: texts.birthDate, value: formatDate(birthDate) },
-    {
-      label: texts.period,
-      value: texts.formatPeriod(formatDate(portrait.periodStart), formatDate(portrait.periodEnd)),
-    },
-  ];
-  const sectionBlocks = [{ domain: texts.overview, text: portrait.text }, ...portrait.sections]
-    .filter(({ text }) => text !== "")
-    .flatMap(({ domain, text }): PdfBlock[] => [
-      { type: "heading", text: domain },
-      { type: "paragraph", text },
-    ]);
-
+  const period = texts.formatPeriod(formatDate(periodStart), formatDate(periodEnd));
   return {
-    title: `${texts.title} – ${formatDate(portrait.periodEnd, "month")}`,
-    subtitle: portrait.childName,
-    blocks: [{ type: "fields", columnCount: 2, fields }, ...sectionBlocks, { type: "note", text: texts.disclaimer }],
+    title: `${texts.title} – ${formatDate(periodEnd, "month")}`,
+    caption: `${period} · ${texts.formatBirthDate(formatDate(child.birthDate))}`,
+    faceJpegBase64: child.faceJpeg?.toString("base64") ?? null,
+    childName,
+    text,
+    sections,
+    photoIds,
   };
 }

@@ -1,4 +1,4 @@
-import type { CreateGridInput, Grid, Page, PageQuery } from "@nidelle/contracts";
+import type { Grid, Page, PageQuery } from "@nidelle/contracts";
 import sql, { type Sql } from "sql-template-tag";
 import type { DatabaseClient } from "../../db/databaseClient";
 import { queryPage } from "../../db/pagination";
@@ -44,15 +44,16 @@ async function insertGridVersion(db: DatabaseClient, grid: Grid): Promise<Grid> 
   return grid;
 }
 
-type GridRow = Omit<Grid, keyof CreateGridInput>;
+type GridContent = Pick<Grid, "name" | "criteria">;
+type GridRow = Omit<Grid, keyof GridContent>;
 
-export async function insertGrid(db: DatabaseClient, facilityId: string, input: CreateGridInput): Promise<Grid> {
+export async function insertGrid(db: DatabaseClient, facilityId: string, input: GridContent): Promise<Grid> {
   const row = await db.queryRow<GridRow>(sql`
     INSERT INTO grids (facility_id) VALUES (${facilityId}) RETURNING id, facility_id, version`);
   return insertGridVersion(db, { ...input, ...row });
 }
 
-export async function appendGridVersion(db: DatabaseClient, gridId: string, input: CreateGridInput): Promise<Grid> {
+export async function appendGridVersion(db: DatabaseClient, gridId: string, input: GridContent): Promise<Grid> {
   const row = await db.queryRow<GridRow>(sql`
     UPDATE grids SET version = version + 1 WHERE id = ${gridId} RETURNING id, facility_id, version`);
   return insertGridVersion(db, { ...input, ...row });

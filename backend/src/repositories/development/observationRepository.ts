@@ -1,4 +1,5 @@
 import {
+  addDays,
   buildInstant,
   type DomainProgress,
   type LatestObservation,
@@ -8,7 +9,7 @@ import {
   type UpdateObservationInput,
   type User,
 } from "@nidelle/contracts";
-import sql from "sql-template-tag";
+import sql, { empty, type Sql } from "sql-template-tag";
 import { buildAssignments } from "../../db/assignments";
 import type { DatabaseClient } from "../../db/databaseClient";
 import { queryPage } from "../../db/pagination";
@@ -24,22 +25,31 @@ const SELECT_OBSERVATIONS = sql`
   JOIN grid_versions AS versions ON versions.grid_id = observations.grid_id AND versions.version = grid_version
   JOIN users ON users.id = author_id`;
 
-export function listObservations(db: DatabaseClient, query: ObservationQuery): Promise<Page<Observation>> {
-  const selection = sql`${SELECT_OBSERVATIONS} WHERE child_id = ${query.childId}`;
-  return queryPage(db, selection, { column: "at", direction: "DESC" }, query);
+type ObservationFilter = Pick<ObservationQuery, "childId" | "from" | "to">;
+
+function selectChildObservations({ childId, from, to }: ObservationFilter, timezone: string): Sql {
+  return sql`
+    ${SELECT_OBSERVATIONS}
+    WHERE child_id = ${childId}
+      ${from ? sql`AND at >= ${buildInstant(from, "00:00", timezone)}` : empty}
+      ${to ? sql`AND at < ${buildInstant(addDays(to, 1), "00:00", timezone)}` : empty}`;
 }
 
-/** Returns the child's observations from `startInstant` (inclusive) to `endInstant` (exclusive), oldest first. */
-export function listObservationsBetween(
+export function listObservations(
   db: DatabaseClient,
-  childId: string,
-  startInstant: string,
-  endInstant: string,
+  query: ObservationQuery,
+  timezone: string,
+): Promise<Page<Observation>> {
+  return queryPage(db, selectChildObservations(query, timezone), { column: "at", direction: "DESC" }, query);
+}
+
+/** Returns every observation of the period, oldest first. */
+export function listPeriodObservations(
+  db: DatabaseClient,
+  filter: Required<ObservationFilter>,
+  timezone: string,
 ): Promise<Observation[]> {
-  return db.queryRows(sql`
-    ${SELECT_OBSERVATIONS}
-    WHERE child_id = ${childId} AND at >= ${startInstant} AND at < ${endInstant}
-    ORDER BY at, observations.id`);
+  return db.queryRows(sql`${selectChildObservations(filter, timezone)} ORDER BY at, observations.id`);
 }
 
 export function findObservation(
@@ -69,15 +79,16 @@ export function listDomainProgress(
 ): Promise<DomainProgress[]> {
   const startInstants = monthStartDates.map((date) => buildInstant(date, "00:00", timezone));
   return db.queryRows(sql`
-    SELECT criterion ->> 'domain' AS domain,
+    SELECT domains.id AS domain_id, domains.name AS domain,
       (${monthStartDates}::date[])[width_bucket(at, ${startInstants}::timestamptz[])] AS month,
       avg((scores ->> (criterion ->> 'id'))::float8 / (jsonb_array_length(criterion -> 'scale') - 1)) AS mean_level
     FROM observations
     JOIN grid_versions AS versions ON versions.grid_id = observations.grid_id AND versions.version = grid_version
     JOIN jsonb_array_elements(versions.criteria) WITH ORDINALITY AS elements (criterion, sort_index)
       ON scores ? (criterion ->> 'id')
+    JOIN development_domains AS domains ON domains.id = (criterion ->> 'domainId')::uuid
     WHERE child_id = ${childId} AND at >= ${startInstants[0]}
-    GROUP BY domain, month
+    GROUP BY domains.id, month
     ORDER BY month, min(sort_index), domain`);
 }
 

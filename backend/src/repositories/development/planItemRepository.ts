@@ -1,4 +1,4 @@
-import type { CreatePlanItemInput, Group, Page, PageQuery, PlanItem, UpdatePlanItemInput } from "@nidelle/contracts";
+import type { Group, Page, PageQuery, PlanItem, UpdatePlanItemInput } from "@nidelle/contracts";
 import sql, { empty, join, type Sql } from "sql-template-tag";
 import { buildAssignments } from "../../db/assignments";
 import type { DatabaseClient } from "../../db/databaseClient";
@@ -11,7 +11,10 @@ import {
 } from "../children/accessRepository";
 import { GROUP_COLUMNS } from "../facility/groupRepository";
 
-const PLAN_ITEM_COLUMNS = sql`id, group_id, date, time, title, objective, domain, version`;
+type NewPlanItem = Omit<PlanItem, "domain" | "version">;
+
+const PLAN_ITEM_COLUMNS = sql`id, group_id, date, time, title, objective, version, domain_id,
+  (SELECT name FROM development_domains WHERE id = domain_id) AS domain`;
 
 /** Selects the groups whose plan the actor can access: for a guardian, each child's current, next or last group. */
 function selectPlanGroups(scope: AccessScope): Sql {
@@ -77,34 +80,30 @@ export function lockPlanItem(db: DatabaseClient, scope: AccessScope, itemId: str
     FOR UPDATE`);
 }
 
-function buildInsertion(facilityId: string, inputs: CreatePlanItemInput[]): Sql {
-  const rows = inputs.map(
-    ({ groupId, date, time, title, objective, domain }) =>
-      sql`(${facilityId}, ${groupId}, ${date}, ${time}, ${title}, ${objective}, ${domain})`,
-  );
-  return sql`INSERT INTO plan_items (facility_id, group_id, date, time, title, objective, domain) VALUES ${join(rows)}`;
-}
-
-export function insertPlanItem(db: DatabaseClient, facilityId: string, input: CreatePlanItemInput): Promise<PlanItem> {
-  return db.queryRow(sql`${buildInsertion(facilityId, [input])} RETURNING ${PLAN_ITEM_COLUMNS}`);
-}
-
+/** Omits an item whose `id` already exists. */
 export async function insertPlanItems(
   db: DatabaseClient,
   facilityId: string,
-  inputs: CreatePlanItemInput[],
-): Promise<void> {
-  if (inputs.length > 0) {
-    await db.executeStatement(buildInsertion(facilityId, inputs));
+  items: NewPlanItem[],
+): Promise<PlanItem[]> {
+  if (items.length === 0) {
+    return [];
   }
+  const rows = items.map(
+    ({ id, groupId, date, time, title, objective, domainId }) =>
+      sql`(${id}, ${facilityId}, ${groupId}, ${date}, ${time}, ${title}, ${objective}, ${domainId})`,
+  );
+  return db.queryRows(sql`
+    INSERT INTO plan_items (id, facility_id, group_id, date, time, title, objective, domain_id) VALUES ${join(rows)}
+    ON CONFLICT DO NOTHING RETURNING ${PLAN_ITEM_COLUMNS}`);
 }
 
 export function updatePlanItem(
   db: DatabaseClient,
   itemId: string,
-  { date, time, title, objective, domain }: UpdatePlanItemInput,
+  { date, time, title, objective, domainId }: UpdatePlanItemInput,
 ): Promise<PlanItem> {
-  const assignments = buildAssignments({ date, time, title, objective, domain });
+  const assignments = buildAssignments({ date, time, title, objective, domain_id: domainId });
   return db.queryRow(sql`
     UPDATE plan_items SET ${assignments}, version = version + 1 WHERE id = ${itemId} RETURNING ${PLAN_ITEM_COLUMNS}`);
 }

@@ -19,16 +19,34 @@ import {
   type AccessScope,
 } from "../children/accessRepository";
 import { IS_BOOKED_ENROLLMENT } from "../attendance/childDayRepository";
+import { buildConsentCondition } from "../media/mediaAccessRepository";
+import { buildEligibleIdArray } from "./portraitPhotoRepository";
 
-type Publication = Pick<Portrait, "publishedAt" | "signerName" | "documentId">;
+type Publication = Pick<Portrait, "publishedAt" | "signerName" | "documentId" | "sections">;
+
+const SECTIONS_WITH_CURRENT_NAMES = sql`(
+  SELECT coalesce(jsonb_agg(section || jsonb_build_object('domain', domains.name) ORDER BY sort_index), '[]')
+  FROM jsonb_array_elements(sections) WITH ORDINALITY AS elements (section, sort_index)
+  JOIN development_domains AS domains
+    ON domains.facility_id = portraits.facility_id AND domains.id = (section ->> 'domainId')::uuid)`;
+
+/** A portrait's PDF has the tags of its photos, so the consent rule of all media applies to it. */
+function buildWithheldPdfCondition(date: string): Sql {
+  return sql`published_at IS NOT NULL AND NOT EXISTS (
+    SELECT FROM document_versions AS versions JOIN media ON media.id = versions.media_id
+    WHERE versions.document_id = portraits.document_id AND ${buildConsentCondition(sql`portraits.child_id`, date)}
+    OFFSET 0)`;
+}
 
 /** Every read uses this selection, which hides drafts from guardians. */
 function selectReadablePortraits(scope: AccessScope): Sql {
   return sql`
-    SELECT portraits.id, child_id, period_start, period_end, text, sections, portraits.version,
-      published_at, signer_name,
+    SELECT portraits.id, child_id, period_start, period_end, text, portraits.version, published_at, signer_name,
       document_id, first_name AS child_first_name, full_name AS child_name,
-      CASE WHEN published_at IS NULL THEN 'draft' ELSE 'published' END AS status
+      CASE WHEN published_at IS NULL THEN 'draft' ELSE 'published' END AS status,
+      CASE WHEN published_at IS NULL THEN ${SECTIONS_WITH_CURRENT_NAMES} ELSE sections END AS sections,
+      ${buildEligibleIdArray(sql`portraits.photo_ids`, sql`portraits.child_id`, scope.today)} AS photo_ids,
+      ${buildWithheldPdfCondition(scope.today)} AS is_pdf_withheld
     FROM portraits JOIN children ON children.id = child_id
     WHERE ${buildAccessibleRowCondition(scope, sql`portraits`)}
       ${isStaff(scope.actor) ? empty : sql`AND published_at IS NOT NULL`}`;
@@ -88,10 +106,11 @@ export function insertPortrait(
 export async function updateContent(
   db: DatabaseClient,
   portraitId: string,
-  { text, sections }: PortraitContent,
+  { text, sections, photoIds }: PortraitContent & { photoIds?: string[] },
 ): Promise<void> {
   await db.executeStatement(sql`
-    UPDATE portraits SET text = ${text}, sections = ${JSON.stringify(sections)}, version = version + 1
+    UPDATE portraits SET text = ${text}, sections = ${JSON.stringify(sections)},
+      photo_ids = coalesce(${photoIds}, photo_ids), version = version + 1
     WHERE id = ${portraitId}`);
 }
 
@@ -103,7 +122,8 @@ export async function updatePublication(
 ): Promise<void> {
   await db.executeStatement(sql`
     UPDATE portraits SET published_at = ${publication?.publishedAt}, signer_name = ${publication?.signerName},
-      document_id = ${publication?.documentId}, version = version + 1
+      document_id = ${publication?.documentId},
+      sections = coalesce(${publication && JSON.stringify(publication.sections)}, sections), version = version + 1
     WHERE id = ${portraitId}`);
 }
 

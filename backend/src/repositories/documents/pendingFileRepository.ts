@@ -1,6 +1,7 @@
 import type { SignatureStrokes } from "@nidelle/contracts";
 import sql from "sql-template-tag";
 import type { DatabaseClient } from "../../db/databaseClient";
+import type { PortraitPdfContent } from "../../pdf/development/portraitPdf";
 import type { SignatureRecord } from "../../pdf/documents/signedPdf";
 import type { PdfOrigin } from "../../pdf/pdfContent";
 import type { PdfSource } from "../../pdf/pdfTemplates";
@@ -17,6 +18,7 @@ export interface SignedPdfSource {
 /** Everything that rendering needs, so that a later change to the records does not change the file. */
 export type FileSource =
   | { type: "pdf"; origin: PdfOrigin; content: PdfSource }
+  | { type: "portrait"; origin: PdfOrigin; content: PortraitPdfContent }
   | { type: "photo"; origin: PdfOrigin; storageKey: string }
   | { type: "copy"; unsignedMediaId: string }
   | { type: "signatureImage"; strokes: SignatureStrokes }

@@ -47,3 +47,11 @@ export async function deleteAccessibleTags(db: DatabaseClient, scope: AccessScop
   await db.executeStatement(sql`
     DELETE FROM media_children WHERE media_id = ${mediaId} AND child_id IN (${selectAccessibleChildIds(scope)})`);
 }
+
+/** Tags a generated file with the children of the items that it reproduces, so that it needs the same consent. */
+export async function copyTags(db: DatabaseClient, sourceMediaIds: string[], targetMediaId: string): Promise<void> {
+  await db.executeStatement(sql`
+    INSERT INTO media_children (facility_id, media_id, child_id)
+    SELECT DISTINCT facility_id, ${targetMediaId}::uuid, child_id FROM media_children
+    WHERE media_id = ANY(${sourceMediaIds}::uuid[])`);
+}

@@ -55,8 +55,9 @@ export function listUnretainedDocumentIds(db: DatabaseClient, childId: string): 
 }
 
 /**
- * Lists the stored PDFs that can merge the child's data with other children's: the facility-wide dose registers. Each
- * is a copy, which a manager can print again. The merged PDF of attendance sheets is never stored.
+ * Lists the stored PDFs that can merge the child's data with other children's: the facility-wide dose registers, and
+ * the portraits with a photo of the child. Staff can generate each again. The merged PDF of attendance sheets is never
+ * stored.
  */
 export function listMergedDocumentIds(db: DatabaseClient, childId: string): Promise<string[]> {
   return queryIds(
@@ -64,7 +65,11 @@ export function listMergedDocumentIds(db: DatabaseClient, childId: string): Prom
     sql`
       SELECT DISTINCT documents.id FROM documents JOIN medication_doses AS doses USING (facility_id)
       WHERE doses.child_id = ${childId} AND doses.recorded_at <= documents.created_at
-        AND documents.owner_type = 'facility' AND documents.kind = 'dose_register'`,
+        AND documents.owner_type = 'facility' AND documents.kind = 'dose_register'
+      UNION
+      SELECT documents.id FROM media_children AS tags
+      JOIN document_versions USING (media_id) JOIN documents ON documents.id = document_id
+      WHERE tags.child_id = ${childId} AND documents.kind = 'portrait'`,
   );
 }
 
@@ -89,7 +94,10 @@ export async function deleteDocuments(db: DatabaseClient, documentIds: string[])
       SELECT unnest(ARRAY[media_id, signed_media_id]) FROM document_versions WHERE document_id = ANY(${documentIds})
       UNION SELECT image_media_id FROM document_signers WHERE document_id = ANY(${documentIds})`,
   );
-  await db.executeStatement(sql`DELETE FROM documents WHERE id = ANY(${documentIds})`);
+  await executeStatements(db, [
+    sql`UPDATE portraits SET document_id = NULL WHERE document_id = ANY(${documentIds})`,
+    sql`DELETE FROM documents WHERE id = ANY(${documentIds})`,
+  ]);
   return mediaIds;
 }
 

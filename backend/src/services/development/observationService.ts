@@ -80,7 +80,7 @@ async function lockEditableObservation(context: ServiceContext, observationId: s
 
 export async function listObservations(context: ServiceContext, query: ObservationQuery): Promise<Page<Observation>> {
   await assertChildAccess(context, query.childId);
-  return observationRepository.listObservations(context.db, query);
+  return observationRepository.listObservations(context.db, query, context.facility.timezone);
 }
 
 export async function listLatestObservations(context: ServiceContext): Promise<Page<LatestObservation>> {

@@ -1,11 +1,18 @@
+import { randomUUID } from "node:crypto";
 import {
   addDays,
+  countDomainItems,
+  getValueOnDate,
   getWeekday,
   getWeekStart,
-  listDomains,
+  isDateInPeriod,
+  isStaff,
+  listDates,
+  listOpenDayItems,
   MAX_DAILY_PLAN_ITEM_COUNT,
   WEEKDAYS,
   type AuditActionOf,
+  type ClosedDay,
   type CopyWeekPlanInput,
   type CreatePlanItemInput,
   type Group,
@@ -18,9 +25,12 @@ import {
   type WeekPlanQuery,
 } from "@nidelle/contracts";
 import { assertCurrentVersion, assertFound, DomainError } from "../../domainError";
+import * as closureRepository from "../../repositories/absences/closureRepository";
+import * as domainRepository from "../../repositories/development/domainRepository";
 import * as planItemRepository from "../../repositories/development/planItemRepository";
+import { isSameUuid } from "../../utils/uuids";
 import { recordAuditEvent } from "../privacy/auditService";
-import { listFacilityDomains } from "./gridService";
+import { findDomainByName } from "./domainResolution";
 import { publishResourceChange } from "../operations/realtimeService";
 import type { ServiceContext } from "../serviceContext";
 
@@ -46,10 +56,27 @@ async function listAccessibleItems(
   return planItemRepository.listWeekItems(context.db, context, groupId, weekStart);
 }
 
-async function assertKnownDomain(context: ServiceContext, domain: string): Promise<void> {
-  if (!(await listFacilityDomains(context)).includes(domain)) {
-    throw new DomainError("PLAN_DOMAIN_UNKNOWN", `domain=${domain} is not in an active grid`);
+/** A replay can also use a domain that left the grids while the device was offline. */
+async function resolveDomainId(
+  { db, facility, replay }: ServiceContext,
+  { domainId, domain: name = "" }: Pick<UpdatePlanItemInput, "domainId" | "domain">,
+): Promise<string> {
+  const domains = (await domainRepository.listDomains(db, facility.id)).filter(({ isActive }) => isActive || replay);
+  const domain = domainId ? domains.find(({ id }) => isSameUuid(id, domainId)) : findDomainByName(domains, name);
+  if (!domain) {
+    throw new DomainError("PLAN_DOMAIN_UNKNOWN", `domain=${domainId ?? name} is not in an active grid`);
   }
+  return domain.id;
+}
+
+async function listClosedDays({ db, facility }: ServiceContext, weekStart: string): Promise<ClosedDay[]> {
+  const week = { from: weekStart, to: addDays(weekStart, 6) };
+  const closures = await closureRepository.listClosuresInPeriod(db, facility.id, week);
+  return listDates(week.from, week.to).flatMap((date) => {
+    const closure = closures.find((period) => isDateInPeriod(date, period));
+    const openWeekdays = getValueOnDate(facility.openWeekdays, facility.pastOpenWeekdays, date);
+    return closure || !openWeekdays.includes(getWeekday(date)) ? { date, closureName: closure?.name ?? null } : [];
+  });
 }
 
 /** Checks the week of `date` after a write. The error rolls the write back. */
@@ -68,19 +95,24 @@ export function listPlanGroups(context: ServiceContext, query: PageQuery): Promi
 }
 
 export async function getWeekPlan(context: ServiceContext, query: WeekPlanQuery): Promise<WeekPlan> {
-  const items = await listAccessibleItems(context, query);
-  const domains = new Set([...(await listFacilityDomains(context)), ...listDomains(items)]);
-  const coverage = [...domains].map((domain) => ({
-    domain,
-    itemCount: items.filter((item) => item.domain === domain).length,
-  }));
-  return { items, coverage };
+  const storedItems = await listAccessibleItems(context, query);
+  const closedDays = await listClosedDays(context, query.weekStart);
+  // Staff still see the items of a closed day, so that they can move them.
+  const items = isStaff(context.actor) ? storedItems : listOpenDayItems({ items: storedItems, closedDays });
+  const coverage = (await domainRepository.listDomains(context.db, context.facility.id))
+    .filter(({ id, isActive }) => isActive || items.some(({ domainId }) => domainId === id))
+    .map(({ id, name }) => ({ domainId: id, domain: name, itemCount: countDomainItems({ items, closedDays }, id) }));
+  return { items, closedDays, coverage };
 }
 
 export async function createPlanItem(context: ServiceContext, input: CreatePlanItemInput): Promise<PlanItem> {
   await lockGroupPlan(context, input.groupId);
-  await assertKnownDomain(context, input.domain);
-  const item = await planItemRepository.insertPlanItem(context.db, context.facility.id, input);
+  const { id = randomUUID(), time = null } = input;
+  const newItem = { ...input, id, time, domainId: await resolveDomainId(context, input) };
+  const [item] = await planItemRepository.insertPlanItems(context.db, context.facility.id, [newItem]);
+  if (!item) {
+    throw new DomainError("IDEMPOTENCY_KEY_REUSED", `An earlier request created plan item id=${id}`);
+  }
   await assertDailyLimit(context, item.groupId, item.date);
   await recordPlanChange(context, "plan_item.created", item.id, { title: item.title });
   return item;
@@ -95,10 +127,11 @@ export async function updatePlanItem(
   assertFound(storedItem, "PlanItem", itemId);
   assertCurrentVersion(storedItem, input.version);
   await lockGroupPlan(context, storedItem.groupId);
-  if (input.domain && input.domain !== storedItem.domain) {
-    await assertKnownDomain(context, input.domain);
-  }
-  const item = await planItemRepository.updatePlanItem(context.db, itemId, input);
+  const isDomainUnchanged = [undefined, storedItem.domainId, storedItem.domain].includes(
+    input.domainId ?? input.domain,
+  );
+  const domainId = isDomainUnchanged ? storedItem.domainId : await resolveDomainId(context, input);
+  const item = await planItemRepository.updatePlanItem(context.db, itemId, { ...input, domainId });
   await assertDailyLimit(context, item.groupId, item.date);
   await recordPlanChange(context, "plan_item.updated", itemId, { title: item.title });
   return item;
@@ -111,7 +144,7 @@ export async function deletePlanItem(context: ServiceContext, itemId: string): P
   await recordPlanChange(context, "plan_item.deleted", itemId, { title: item.title });
 }
 
-/** Adds the source's items to the same weekdays of the target, except those with an equal date, time and title. */
+/** Adds the source's items to the same open weekdays of the target, except those with an equal date, time and title. */
 export async function copyWeekPlan(
   context: ServiceContext,
   { source, target }: CopyWeekPlanInput,
@@ -123,6 +156,7 @@ export async function copyWeekPlan(
   const copies = sourceItems
     .map((item) => ({
       ...item,
+      id: randomUUID(),
       groupId: target.groupId,
       date: addDays(target.weekStart, WEEKDAYS.indexOf(getWeekday(item.date))),
     }))
@@ -130,8 +164,12 @@ export async function copyWeekPlan(
       (copy) =>
         !targetItems.some(({ date, time, title }) => date === copy.date && time === copy.time && title === copy.title),
     );
-  await planItemRepository.insertPlanItems(context.db, context.facility.id, copies);
+  const openDayCopies = listOpenDayItems({
+    items: copies,
+    closedDays: await listClosedDays(context, target.weekStart),
+  });
+  await planItemRepository.insertPlanItems(context.db, context.facility.id, openDayCopies);
   await assertDailyLimit(context, target.groupId, target.weekStart);
   await recordPlanChange(context, "plan_item.copied", target.groupId);
-  return { copiedCount: copies.length };
+  return { copiedCount: openDayCopies.length, skippedCount: copies.length - openDayCopies.length };
 }

@@ -1,8 +1,7 @@
 import { isDeepStrictEqual } from "node:util";
 import {
+  findMainDomainId,
   getLocalDate,
-  groupByDomain,
-  listDomains,
   listScoredCriteria,
   MAX_PORTRAIT_TEXT_LENGTH,
   normalizeText,
@@ -14,7 +13,7 @@ import {
   type ScoredCriterion,
 } from "@nidelle/contracts";
 import { PORTRAIT_TEXTS } from "../../locales/development/portraitTexts";
-import { STARTER_GRID } from "../../locales/development/starterGrid";
+import type { FacilityDomain } from "../../repositories/development/domainRepository";
 
 /** Recognizes the four Québec domains in a normalized French or English name, in the order of STARTER_GRID. */
 const REQUIRED_DOMAIN_PATTERNS = [
@@ -24,34 +23,27 @@ const REQUIRED_DOMAIN_PATTERNS = [
   /\b(socia|socio|affecti|emotion)/,
 ];
 
-/** Returns each required domain under its name in the facility's grids, or its starter name when no grid has it. */
-function listRequiredDomains({ region, language }: Facility, gridDomains: string[]): string[] {
+/** A starter domain is required under any name. Once no active grid has it, a domain on its subject replaces it. */
+function listRequiredDomains({ region }: Facility, domains: FacilityDomain[]): FacilityDomain[] {
   if (region !== "na") {
     return [];
   }
-  return Object.keys(STARTER_GRID[language].criteriaByDomain).map((starterDomain, index) => {
-    if (gridDomains.includes(starterDomain)) {
+  return REQUIRED_DOMAIN_PATTERNS.flatMap((pattern, index) => {
+    const starterDomain = domains.find(({ starterIndex }) => starterIndex === index);
+    if (starterDomain?.isActive) {
       return starterDomain;
     }
-    return gridDomains.find((domain) => REQUIRED_DOMAIN_PATTERNS[index]?.test(normalizeText(domain))) ?? starterDomain;
+    return domains.find(({ isActive, name }) => isActive && pattern.test(normalizeText(name))) ?? starterDomain ?? [];
   });
 }
 
-/** Returns the domain with the most scored criteria, or undefined for an observation with no score. */
-function findMainDomain(observation: Observation): string | undefined {
-  const groups = groupByDomain(listScoredCriteria(observation));
-  return groups.sort((first, second) => second.items.length - first.items.length)[0]?.domain;
-}
-
-/** Returns one line for each criterion: its latest level, and its first level when that differs. */
+/** Returns one line for each criterion: its latest wording and level, and its first level when that differs. */
 function describeCriteria(scoredCriteria: ScoredCriterion[], { language }: Facility): string {
   const { describeLevel, describeLevelChange } = PORTRAIT_TEXTS[language];
-  const latestByLabel = new Map(scoredCriteria.map((criterion) => [criterion.label, criterion]));
-  const lines = [...latestByLabel.values()].map(({ label, scale, levelLabel }) => {
+  const latestById = new Map(scoredCriteria.map((criterion) => [criterion.id, criterion]));
+  const lines = [...latestById.values()].map(({ id, label, scale, levelLabel }) => {
     // Levels of different scales are not comparable.
-    const first = scoredCriteria.find(
-      (criterion) => criterion.label === label && isDeepStrictEqual(criterion.scale, scale),
-    );
+    const first = scoredCriteria.find((criterion) => criterion.id === id && isDeepStrictEqual(criterion.scale, scale));
     return first && first.levelLabel !== levelLabel
       ? describeLevelChange(label, first.levelLabel, levelLabel)
       : describeLevel(label, levelLabel);
@@ -66,7 +58,7 @@ function listDatedNotes(observations: Observation[], { language, region, timezon
     .map(({ at, notes }) => `${formatDate(getLocalDate(at, timezone), "short")} – ${notes}`);
 }
 
-/** Joins `summary` and the latest of the chronological `notes` that fit in MAX_PORTRAIT_TEXT_LENGTH. */
+/** Joins the latest of the chronological `notes` that fit in MAX_PORTRAIT_TEXT_LENGTH, and then `summary`. */
 function joinParagraphs(summary: string, notes: string[]): string {
   const retainedNotes: string[] = [];
   let length = summary.length;
@@ -77,7 +69,7 @@ function joinParagraphs(summary: string, notes: string[]): string {
       length = nextLength;
     }
   }
-  const text = [summary, ...retainedNotes].join("\n\n").trim();
+  const text = [...retainedNotes, summary].join("\n\n").trim();
   return text.length > MAX_PORTRAIT_TEXT_LENGTH
     ? text.slice(0, text.lastIndexOf("\n", MAX_PORTRAIT_TEXT_LENGTH))
     : text;
@@ -86,25 +78,28 @@ function joinParagraphs(summary: string, notes: string[]): string {
 /** Builds a portrait's initial text from a period's observations, which must be in chronological order. */
 export function buildPortraitDraft(
   facility: Facility,
-  gridDomains: string[],
+  domains: FacilityDomain[],
   observations: Observation[],
 ): PortraitContent {
-  const requiredDomains = listRequiredDomains(facility, gridDomains);
+  const requiredDomains = listRequiredDomains(facility, domains);
   const scoredCriteria = observations.flatMap(listScoredCriteria);
-  const domains = new Set([...requiredDomains, ...gridDomains, ...listDomains(scoredCriteria)]);
+  const usedDomains = domains.filter(
+    ({ id, isActive }) => isActive || scoredCriteria.some(({ domainId }) => domainId === id),
+  );
 
-  /** An undefined `domain` selects the observations with no score, which form the overview. */
-  function buildText(domain: string | undefined): string {
-    const domainCriteria = scoredCriteria.filter((criterion) => criterion.domain === domain);
-    const domainObservations = observations.filter((observation) => findMainDomain(observation) === domain);
+  /** An undefined `domainId` selects the observations with no score, which form the overview. */
+  function buildText(domainId: string | undefined): string {
+    const domainCriteria = scoredCriteria.filter((criterion) => criterion.domainId === domainId);
+    const domainObservations = observations.filter((observation) => findMainDomainId(observation) === domainId);
     return joinParagraphs(describeCriteria(domainCriteria, facility), listDatedNotes(domainObservations, facility));
   }
 
   return {
     text: buildText(undefined),
-    sections: [...domains].map((domain) => ({
-      domain,
-      text: buildText(domain),
+    sections: [...new Set([...requiredDomains, ...usedDomains])].map((domain) => ({
+      domainId: domain.id,
+      domain: domain.name,
+      text: buildText(domain.id),
       isRequired: requiredDomains.includes(domain),
     })),
   };

@@ -1,12 +1,16 @@
 import {
+  listMentionedNames,
+  listNameWords,
   omitSensitiveSentences,
   type AiAvailability,
+  type NameCheck,
   type SuggestionMode,
   type SuggestionRequest,
   type SuggestionResponse,
 } from "@nidelle/contracts";
 import { DomainError } from "../../domainError";
-import type { SystemContext } from "../serviceContext";
+import * as personNameRepository from "../../repositories/development/personNameRepository";
+import type { ServiceContext, SystemContext } from "../serviceContext";
 
 const COMMON_INSTRUCTIONS = [
   "You help an early childhood educator write about a child.",
@@ -28,19 +32,32 @@ export function getAiAvailability(context: SystemContext): AiAvailability {
   return { isAvailable: context.textGenerator !== null };
 }
 
-/** Reads no record, so that the text generator can receive nothing beyond `request`. */
+async function listPrivateNameWords({ db, facility }: ServiceContext, childFirstName: string): Promise<string[]> {
+  return listNameWords(await personNameRepository.listFacilityNames(db, facility.id), childFirstName);
+}
+
+export async function checkNames(
+  context: ServiceContext,
+  { notes, childFirstName }: SuggestionRequest,
+): Promise<NameCheck> {
+  return { mentionedNames: listMentionedNames(notes, await listPrivateNameWords(context, childFirstName)) };
+}
+
+/** The text generator receives nothing beyond `request`. */
 export async function suggestText(
-  { textGenerator, logger }: SystemContext,
+  context: ServiceContext,
   mode: SuggestionMode,
   request: SuggestionRequest,
   signal: AbortSignal,
 ): Promise<SuggestionResponse> {
+  const { textGenerator, logger } = context;
   if (!textGenerator) {
     throw new DomainError("AI_NOT_CONFIGURED", "AI_BASE_URL is not set");
   }
-  const { allowedText } = omitSensitiveSentences(request.notes);
+  const nameWords = await listPrivateNameWords(context, request.childFirstName);
+  const { allowedText, omittedSentences } = omitSensitiveSentences(request.notes, [], nameWords);
   if (allowedText === "") {
-    throw new DomainError("AI_NOTHING_TO_SEND", "Every sentence of notes contains a health term");
+    throw new DomainError("AI_NOTHING_TO_SEND", "Every sentence of notes contains a health term or a name");
   }
 
   try {
@@ -49,7 +66,7 @@ export async function suggestText(
       input: JSON.stringify({ childFirstName: request.childFirstName, notes: allowedText }),
       signal,
     });
-    return { suggestion };
+    return omittedSentences.length > 0 ? { suggestion, omittedSentences } : { suggestion };
   } catch (error) {
     if (!signal.aborted) {
       logger.warn({ reason: String(error) }, "Text generation failed");

@@ -1,5 +1,6 @@
 import { buildPdfFileName, type SignatureStrokes } from "@nidelle/contracts";
 import { assertFound, DomainError } from "../../domainError";
+import type { PortraitPdfContent } from "../../pdf/development/portraitPdf";
 import { capturePdfOrigin, type PdfContent } from "../../pdf/pdfContent";
 import type { PdfSource } from "../../pdf/pdfTemplates";
 import type { LockedDocument } from "../../repositories/documents/documentRepository";
@@ -8,6 +9,7 @@ import * as versionRepository from "../../repositories/documents/documentVersion
 import type { VersionFile } from "../../repositories/documents/documentVersionRepository";
 import type { FileSource } from "../../repositories/documents/pendingFileRepository";
 import * as mediaRepository from "../../repositories/media/mediaRepository";
+import * as mediaTagRepository from "../../repositories/media/mediaTagRepository";
 import { enqueueFileDeletion } from "../media/mediaFileService";
 import * as mediaService from "../media/mediaService";
 import type { ServiceContext } from "../serviceContext";
@@ -16,6 +18,7 @@ import { createPendingFile } from "./pendingFileService";
 export type DocumentFile =
   /** A PDF to render after commit. */
   | { content: PdfSource }
+  | { portrait: PortraitPdfContent }
   /** The actor's upload of a PDF or a photo, with the purpose `document`. */
   | { uploadedMediaId: string }
   /** The unsigned PDF of a version, which is copied after commit. */
@@ -67,6 +70,13 @@ export function createVersionFile(
   if ("uploadedMediaId" in file) {
     return attachUpload(context, document, file.uploadedMediaId);
   }
+  if ("portrait" in file) {
+    return createPendingPdf(context, document, {
+      type: "portrait",
+      origin: capturePdfOrigin(context),
+      content: file.portrait,
+    });
+  }
   const source: FileSource =
     "content" in file
       ? { type: "pdf", origin: capturePdfOrigin(context), content: file.content }
@@ -99,6 +109,9 @@ export async function replaceSignedPdf(context: ServiceContext, document: Locked
     signatures: await signerRepository.listSignatures(context.db, document),
   });
   await versionRepository.setSignedMedia(context.db, document, signedFile.mediaId);
+  if (document.kind === "portrait") {
+    await mediaTagRepository.copyTags(context.db, [mediaId], signedFile.mediaId);
+  }
   if (signedMediaId) {
     await mediaService.deleteMedia(context, [signedMediaId]);
   }

@@ -6,6 +6,7 @@ import type { PdfSignature } from "../../pdf/documents/signedPdf";
 import type { RenderedPdf } from "../../pdf/pdfContent";
 import * as versionRepository from "../../repositories/documents/documentVersionRepository";
 import type { FileSource, SignedPdfSource } from "../../repositories/documents/pendingFileRepository";
+import * as mediaRepository from "../../repositories/media/mediaRepository";
 import { computeFileSha256 } from "../../utils/crypto";
 import { runWorkerTask } from "../../workers/workerPool";
 import { readMediaBytes } from "../media/mediaFileService";
@@ -45,10 +46,29 @@ async function renderSignedPdf(context: FacilityContext, source: SignedPdfSource
   return runWorkerTask(context, "renderSignedPdf", { origin: source.origin, unsignedPdf, record });
 }
 
+/** Omits a photo that was deleted while the file was pending. */
+async function readRemainingPhotos(
+  { db, facility, fileStorage }: FacilityContext,
+  mediaIds: string[],
+): Promise<Buffer[]> {
+  const photos: Buffer[] = [];
+  for (const mediaId of mediaIds) {
+    const record = await mediaRepository.findMediaRecord(db, facility.id, mediaId);
+    if (record) {
+      photos.push(await buffer(await fileStorage.readFile(record.storageKey)));
+    }
+  }
+  return photos;
+}
+
 export async function renderFile(context: FacilityContext, source: FileSource): Promise<RenderedPdf> {
   switch (source.type) {
     case "pdf":
       return runWorkerTask(context, "renderPdf", { origin: source.origin, source: source.content });
+    case "portrait": {
+      const photos = await readRemainingPhotos(context, source.content.photoIds);
+      return runWorkerTask(context, "renderPortraitPdf", { origin: source.origin, content: source.content, photos });
+    }
     case "copy":
       return readUnsignedPdf(context, source.unsignedMediaId);
     case "photo": {

@@ -20,6 +20,8 @@ interface FormScreenProps<Values extends FieldValues, Output, Result, StoredReco
 > {
   title: string;
   submitLabel?: string;
+  /** Uses the width of two columns on a wide screen. */
+  isWide?: boolean;
   /** Leaves the screen after a successful submit. The default goes back. */
   onSaved?: (result: Result) => void;
   /** Adds a button that removes the edited record and goes back. */
@@ -30,6 +32,7 @@ interface FormScreenProps<Values extends FieldValues, Output, Result, StoredReco
 export function FormScreen<Values extends FieldValues, Output, Result, StoredRecord = undefined>({
   title,
   submitLabel,
+  isWide,
   onSaved,
   removal,
   children,
@@ -59,7 +62,7 @@ export function FormScreen<Values extends FieldValues, Output, Result, StoredRec
 
   return (
     <Screen title={title}>
-      <ScrollContent>
+      <ScrollContent isWide={isWide}>
         <FormBody submission={submission}>{children}</FormBody>
         <FormStatus submission={submission} />
         {Object.keys(errors).length > 0 && <Notice tone="warning" message={t("validation.summary")} />}

@@ -1,5 +1,4 @@
-import { createObservation } from "@nidelle/dev/testing/developmentFixtures";
-import { createChild, createEnrolledChild } from "@nidelle/dev/testing/fixtures";
+import { createChild, createEnrolledChild, createGroup } from "@nidelle/dev/testing/fixtures";
 import { createAllergy, createDietRestriction } from "@nidelle/dev/testing/mealFixtures";
 import { createMedication } from "@nidelle/dev/testing/medicationFixtures";
 import { screen } from "@testing-library/react-native";
@@ -53,8 +52,8 @@ describe("AI assist", () => {
 
   it("omits the sentences with any name but the child's first name", async () => {
     const fixture = await createEnrolledChild(server);
-    const otherChild = await createChild(fixture.managerClient, { groupId: fixture.group.id, firstName: "Noah" });
-    await createObservation(fixture, { childId: otherChild.id });
+    const otherGroup = await createGroup(fixture.managerClient, { name: "Lucioles" });
+    await createChild(fixture.managerClient, { groupId: otherGroup.id, firstName: "Noah" });
     await launchObservationForm(server, fixture);
     await requestRewrite("Noah cried. Léa sang. She wrote Tremblay.");
 

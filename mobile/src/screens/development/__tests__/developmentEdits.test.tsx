@@ -3,6 +3,7 @@ import {
   createObservation,
   getStarterGrid,
   listObservations,
+  renameDomain,
 } from "@nidelle/dev/testing/developmentFixtures";
 import { buildTestInstant, createEnrolledChild, getSuccessBody } from "@nidelle/dev/testing/fixtures";
 import { uploadMedia } from "@nidelle/dev/testing/mediaFixtures";
@@ -139,4 +140,20 @@ it("merges the grid criterion that another manager saved in the meantime", async
 
   const labels = (await getStarterGrid(fixture.managerClient)).criteria.map(({ label }) => label);
   expect(labels).toEqual(expect.arrayContaining(["Stands on one foot", "Shares toys"]));
+});
+
+it("adds a criterion to the domain that another manager renamed in the meantime", async () => {
+  await launchSignedInApp(server, fixture.manager);
+  await openMenuEntry("Observation grids");
+  await pressButton("Overall development");
+  await pressButton(/^Add a criterion, Cognitive/);
+  await fillField("Criterion", "Counts to ten");
+  await pressButton("Done");
+  await waitUntilAbsent("Done");
+  await renameDomain(fixture.managerClient, "Cognitive", "Thinking");
+
+  await saveForm();
+
+  const { criteria } = await getStarterGrid(fixture.managerClient);
+  expect(criteria.find(({ label }) => label === "Counts to ten").domain).toBe("Thinking");
 });

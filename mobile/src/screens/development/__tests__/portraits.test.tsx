@@ -5,9 +5,10 @@ import {
   createPublishedPortrait,
 } from "@nidelle/dev/testing/developmentFixtures";
 import { createChild, createEnrolledChild } from "@nidelle/dev/testing/fixtures";
+import { uploadMedia } from "@nidelle/dev/testing/mediaFixtures";
 import { screen } from "@testing-library/react-native";
 import { launchSignedInApp } from "../../../../jest/device";
-import { openMenuEntry, pressButton } from "../../../../jest/interactions";
+import { openMenuEntry, pressButton, waitUntilAbsent } from "../../../../jest/interactions";
 import { setUpTestServer } from "../../../../jest/server";
 import { drawSignature } from "../../../../jest/signatures";
 
@@ -35,7 +36,41 @@ it("warns that a draft names another child", async () => {
 
   await pressButton("Léa Tremblay");
 
-  expect(await screen.findByText(/^This text names another child \(Noah\)/)).toBeOnTheScreen();
+  expect(await screen.findByText(/^This text names someone from another family \(Noah\)/)).toBeOnTheScreen();
+});
+
+it("inserts an observation that followed the draft", async () => {
+  const fixture = await createEnrolledChild(server);
+  await createPortrait(fixture);
+  await createObservation(fixture, { notes: "Counts to ten." });
+  await launchSignedInApp(server, fixture.educator);
+  await openMenuEntry("Portraits");
+  await pressButton("Léa Tremblay");
+  await screen.findByText(/^1 observation from this period is not quoted/);
+
+  await pressButton("Edit");
+  await pressButton("Insert an observation, Cognitive");
+  await pressButton("Insert in “Cognitive”");
+  await pressButton("Done");
+
+  expect(await screen.findByLabelText("Cognitive")).toHaveDisplayValue("Mar 10 – Counts to ten.");
+});
+
+it("saves a photo picked from the gallery", async () => {
+  const fixture = await createEnrolledChild(server);
+  const { id } = await createPortrait(fixture);
+  const photo = await uploadMedia(fixture.educatorClient, { childIds: [fixture.child.id] });
+  await launchSignedInApp(server, fixture.educator);
+  await openMenuEntry("Portraits");
+  await pressButton("Léa Tremblay");
+
+  await pressButton("Edit");
+  await pressButton("Add a photo");
+  await pressButton(/^Photo, /);
+  await pressButton("Save");
+  await waitUntilAbsent("Save");
+
+  expect((await fixture.educatorClient.get(`/portraits/${id}`)).body.photoIds).toEqual([photo.id]);
 });
 
 it("saves an accepted suggestion in its section", async () => {

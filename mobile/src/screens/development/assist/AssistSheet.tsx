@@ -1,4 +1,9 @@
-import { appendOmittedSentences, type FilteredNotes, type SuggestionMode } from "@nidelle/contracts";
+import {
+  appendOmittedSentences,
+  MAX_OBSERVATION_NOTES_LENGTH,
+  type FilteredNotes,
+  type SuggestionMode,
+} from "@nidelle/contracts";
 import type { ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { View } from "react-native";
@@ -52,7 +57,10 @@ function AssistSteps({
     return <Notice tone="warning" message={t("errors.AI_NOTHING_TO_SEND")} />;
   }
   if (data) {
-    const suggestedText = appendOmittedSentences(data.suggestion, omittedSentences);
+    const suggestedText = appendOmittedSentences(data.suggestion, [
+      ...omittedSentences,
+      ...(data.omittedSentences ?? []),
+    ]);
     return (
       <>
         <TwoColumns
@@ -99,15 +107,26 @@ function AssistSteps({
   );
 }
 
-/** Previews the text to send, then shows the suggestion. Nothing can be sent before the child's terms are loaded. */
+/** Nothing can be sent before the child's terms are loaded and the names are checked. */
+function FilteredAssistSteps(props: AssistProps): ReactElement {
+  const { childId, childFirstName, notes } = props;
+  return (
+    <QueryContent query={useFilteredNotes(childId, { childFirstName, notes })}>
+      {(filteredNotes) => <AssistSteps key={filteredNotes.allowedText} {...props} {...filteredNotes} />}
+    </QueryContent>
+  );
+}
+
+/** Previews the text to send, then shows the suggestion. */
 export function AssistSheet({ onClose, ...props }: AssistProps & { onClose(): void }): ReactElement {
   const { t } = useTranslation(["development", "common"]);
-  const notesQuery = useFilteredNotes(props.childId, props.notes);
   return (
     <Sheet title={t("assist.title")} onClose={onClose}>
-      <QueryContent query={notesQuery}>
-        {(filteredNotes) => <AssistSteps key={filteredNotes.allowedText} {...props} {...filteredNotes} />}
-      </QueryContent>
+      {props.notes.length > MAX_OBSERVATION_NOTES_LENGTH ? (
+        <Notice tone="warning" message={t("assist.tooLong", { limit: MAX_OBSERVATION_NOTES_LENGTH })} />
+      ) : (
+        <FilteredAssistSteps {...props} />
+      )}
       <Button variant="text" label={t("common:actions.cancel")} onPress={onClose} />
     </Sheet>
   );

@@ -1,13 +1,13 @@
 import {
-  getFullName,
   listNameWords,
   medicationEndpoints,
   omitSensitiveSentences,
   type FilteredNotes,
   type Medication,
   type SafetyProfile,
+  type SuggestionRequest,
 } from "@nidelle/contracts";
-import { useChildren } from "../../../api/children";
+import { useNameCheck } from "../../../api/development";
 import { useSafetyProfile } from "../../../api/meals";
 import { useEndpointList } from "../../../api/useEndpoint";
 import type { QueryState } from "../../../components/QueryContent";
@@ -25,21 +25,21 @@ function listChildTerms(
 }
 
 /**
- * Omits the sentences of `notes` that have one of the child's allergens, diet restrictions or medications, any child's
- * last name, or another child's first name. `data` stays undefined until every source has loaded.
+ * Omits the sentences of `notes` that have one of the child's allergens, diet restrictions or medications, or any name
+ * in the facility except the child's first name. `data` stays undefined until every source has loaded.
  */
-export function useFilteredNotes(childId: string, notes: string): QueryState<FilteredNotes> {
+export function useFilteredNotes(childId: string, request: SuggestionRequest): QueryState<FilteredNotes> {
   const profileQuery = useSafetyProfile(childId);
   const medicationsQuery = useEndpointList(medicationEndpoints.listMedications, { query: { childId } });
-  const childrenQuery = useChildren();
-  const queries = [profileQuery, medicationsQuery, childrenQuery];
+  const namesQuery = useNameCheck(request);
+  const queries = [profileQuery, medicationsQuery, namesQuery];
 
   function filterNotes(): FilteredNotes | undefined {
-    if (!profileQuery.data || !medicationsQuery.data || !childrenQuery.data) {
+    if (!profileQuery.data || !medicationsQuery.data || !namesQuery.data) {
       return undefined;
     }
-    const nameWords = listNameWords(childrenQuery.data.map(getFullName), profileQuery.data.firstName);
-    return omitSensitiveSentences(notes, listChildTerms(profileQuery.data, medicationsQuery.data), nameWords);
+    const nameWords = listNameWords(namesQuery.data.mentionedNames, request.childFirstName);
+    return omitSensitiveSentences(request.notes, listChildTerms(profileQuery.data, medicationsQuery.data), nameWords);
   }
 
   return {

@@ -91,7 +91,7 @@ export function DomainCard({
         icon="add"
         label={t("grids.addCriterion")}
         accessibilityLabel={`${t("grids.addCriterion")}, ${domain}`}
-        onPress={() => onAddCriterion({ domain })}
+        onPress={() => onAddCriterion({ domain, domainId: domainCriteria[0]?.domainId })}
       />
       {isSheetOpen && (
         <DomainSheet

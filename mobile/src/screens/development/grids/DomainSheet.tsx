@@ -32,7 +32,7 @@ export function DomainSheet({ domain, otherDomains, onRename, onRemove, onClose 
       removal={removal}
       onClose={onClose}
     >
-      <TextField control={form.control} name="name" label={t("grids.domainName")} />
+      <TextField control={form.control} name="name" label={t("grids.domainName")} hint={t("grids.renameHint")} />
     </FormSheet>
   );
 }

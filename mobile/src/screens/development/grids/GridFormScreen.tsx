@@ -9,6 +9,7 @@ import { TextField } from "../../../components/form/TextField";
 import { useSchemaForm } from "../../../components/form/useSchemaForm";
 import type { ScreenProps } from "../../../routing/screenParams";
 import { CriteriaField } from "./CriteriaField";
+import { alignDomainNames } from "./gridFormValues";
 
 interface GridFormProps {
   grid?: Grid;
@@ -32,8 +33,9 @@ function GridForm({ grid, sourceGrid }: GridFormProps): ReactElement {
   const form = useSchemaForm(createGridSchema, getValues(grid));
 
   function saveGrid(input: CreateGridInput, record: Grid | undefined): Promise<Grid> {
+    const criteria = alignDomainNames(input.criteria, grid?.criteria ?? []);
     return record
-      ? updateGrid.mutateAsync({ params: { id: record.id }, body: { ...input, version: record.version } })
+      ? updateGrid.mutateAsync({ params: { id: record.id }, body: { ...input, criteria, version: record.version } })
       : createGrid.mutateAsync({ body: input });
   }
 

@@ -33,3 +33,15 @@ export function upsertCriterion(
     .flatMap(({ items }) => items)
     .map((item) => (appliesScaleToAll ? { ...item, scale: criterion.scale } : item));
 }
+
+/** After a merge, a criterion that one edit added can still have the domain name that the other edit replaced. */
+export function alignDomainNames(criteria: Criterion[], initialCriteria: Criterion[]): Criterion[] {
+  const retainedCriteria = criteria.filter((criterion) => initialCriteria.some(({ id }) => id === criterion.id));
+  return criteria.map((criterion) => {
+    if (retainedCriteria.includes(criterion) || !criterion.domainId) {
+      return criterion;
+    }
+    const sibling = retainedCriteria.find(({ domainId }) => domainId === criterion.domainId);
+    return { ...criterion, domain: sibling?.domain ?? criterion.domain };
+  });
+}

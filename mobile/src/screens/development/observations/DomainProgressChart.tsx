@@ -1,4 +1,4 @@
-import { developmentEndpoints, listDomains, type DomainProgress } from "@nidelle/contracts";
+import { developmentEndpoints, type DomainProgress } from "@nidelle/contracts";
 import { DateTime } from "luxon";
 import type { ReactElement } from "react";
 import { useTranslation } from "react-i18next";
@@ -25,11 +25,12 @@ export function DomainProgressChart({ childId }: { childId: string }): ReactElem
   }
 
   const months = listMonths(firstPoint, points.at(-1) ?? firstPoint);
-  const series = listDomains(points).map((domain) => ({
-    name: domain,
+  const namesByDomainId = new Map(points.map(({ domainId, domain }) => [domainId, domain]));
+  const series = [...namesByDomainId].map(([domainId, name]) => ({
+    name,
     values: months.map(
       (month) =>
-        points.find((point) => point.domain === domain && point.month === month.toISODate())?.meanLevel ?? null,
+        points.find((point) => point.domainId === domainId && point.month === month.toISODate())?.meanLevel ?? null,
     ),
   }));
 

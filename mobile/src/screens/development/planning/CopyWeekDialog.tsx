@@ -21,8 +21,12 @@ export function CopyWeekDialog({ source, groupOptions, onCopied, onClose }: Copy
   const [target, setTarget] = useState({ ...source, weekStart: addDays(source.weekStart, 7) });
 
   async function copyWeek(): Promise<void> {
-    const { copiedCount } = await copyWeekPlan.mutateAsync({ body: { source, target } });
-    showToast({ message: t("planning.copiedCount", { count: copiedCount }) });
+    const { copiedCount, skippedCount } = await copyWeekPlan.mutateAsync({ body: { source, target } });
+    const messages = [
+      (copiedCount > 0 || skippedCount === 0) && t("planning.copiedCount", { count: copiedCount }),
+      skippedCount > 0 && t("planning.skippedCount", { count: skippedCount }),
+    ];
+    showToast({ message: messages.filter(Boolean).join(" · ") });
     onCopied(target);
   }
 

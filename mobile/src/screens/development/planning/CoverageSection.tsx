@@ -10,9 +10,9 @@ export function CoverageSection({ plan }: { plan: WeekPlan }): ReactElement {
   return (
     <Section title={t("planning.coverage")}>
       <Card className="gap-3 p-4">
-        {plan.coverage.map(({ domain, itemCount }) => (
+        {plan.coverage.map(({ domainId, domain, itemCount }) => (
           <ProgressBar
-            key={domain}
+            key={domainId}
             tone="development"
             label={domain}
             valueText={t("planning.itemCount", { count: itemCount })}

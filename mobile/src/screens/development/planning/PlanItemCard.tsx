@@ -1,13 +1,16 @@
 import type { PlanItem } from "@nidelle/contracts";
 import type { ReactElement } from "react";
 import { Pressable, View } from "react-native";
+import { getPlanItemId, usePendingPlanEntries } from "../../../api/planItems";
 import { AppText } from "../../../components/AppText";
 import { Badge } from "../../../components/Badge";
 import { Card } from "../../../components/Card";
 import { useFormatters } from "../../../i18n/useFormatters";
+import { UnsentMark } from "../../../offline/UnsentMark";
 
 export function PlanItemCard({ item, onEdit }: { item: PlanItem; onEdit?: (item: PlanItem) => void }): ReactElement {
   const { formatClockTime } = useFormatters();
+  const entries = usePendingPlanEntries().filter((entry) => getPlanItemId(entry) === item.id);
   const content = (
     <View className="gap-1 p-3">
       {item.time && (
@@ -22,6 +25,7 @@ export function PlanItemCard({ item, onEdit }: { item: PlanItem; onEdit?: (item:
         </AppText>
       )}
       <Badge icon="leaf" tone="development" label={item.domain} />
+      <UnsentMark entries={entries} />
     </View>
   );
   return (

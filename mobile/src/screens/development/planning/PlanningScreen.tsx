@@ -11,7 +11,8 @@ import {
 } from "@nidelle/contracts";
 import { useState, type ReactElement } from "react";
 import { useTranslation } from "react-i18next";
-import { useEndpointList, useEndpointQuery } from "../../../api/useEndpoint";
+import { useWeekPlan } from "../../../api/planItems";
+import { useEndpointList } from "../../../api/useEndpoint";
 import { useSession, useToday } from "../../../auth/useSession";
 import { Button } from "../../../components/Button";
 import { ChipGroup } from "../../../components/Chip";
@@ -39,7 +40,7 @@ function GroupPlan({ groups, groupId, onSelectGroup }: GroupPlanProps): ReactEle
   const [requestedDate, setRequestedDate] = useState(useToday());
   const [isCopying, setIsCopying] = useState(false);
   const weekStart = getWeekStart(requestedDate);
-  const planQuery = useEndpointQuery(developmentEndpoints.getWeekPlan, { query: { groupId, weekStart } });
+  const planQuery = useWeekPlan({ groupId, weekStart });
 
   const canEdit = isStaff(user);
   const items = planQuery.data?.items ?? [];
@@ -77,6 +78,7 @@ function GroupPlan({ groups, groupId, onSelectGroup }: GroupPlanProps): ReactEle
               <WeekCalendar
                 dates={dates}
                 items={items}
+                closedDays={plan.closedDays}
                 selectedDate={selectedDate}
                 onSelectDate={setRequestedDate}
                 onEditItem={canEdit ? openItemForm : undefined}
