@@ -94,7 +94,7 @@ describe("writes", () => {
 
     const response = await educatorClient.patch(`/observations/${observation.id}`).send({ notes: "Built a bridge." });
 
-    expect(response.body).toEqual({ ...observation, notes: "Built a bridge." });
+    expect(response.body).toEqual({ ...observation, notes: "Built a bridge.", version: 2 });
   });
 
   it("refuses an edit by another educator of the group", async () => {

@@ -1,4 +1,4 @@
-import { listScoredCriteria, type Criterion, type Scores } from "@nidelle/contracts";
+import { listScoredCriteria, type Scores, type StoredCriterion } from "@nidelle/contracts";
 import { useState, type ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { Pressable, View } from "react-native";
@@ -9,7 +9,7 @@ import { LevelPicker } from "./LevelPicker";
 
 interface DomainScoreCardProps {
   domain: string;
-  criteria: Criterion[];
+  criteria: StoredCriterion[];
   scores: Scores;
   onChange(scores: Scores): void;
 }
