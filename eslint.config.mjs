@@ -8,7 +8,7 @@ const TEST_FILES = ["**/tests/**", "**/__tests__/**", "mobile/jest/**", "e2e/**"
 const APP_DIRECTORY = `${import.meta.dirname}/mobile/src`;
 const APP_AREAS = readdirSync(`${APP_DIRECTORY}/screens`);
 /** The areas whose shared components other areas' components may import. Each may import only the preceding ones. */
-const BASE_AREAS = ["facility", "children", "media", "documents"];
+const BASE_AREAS = ["facility", "children", "media", "documents", "attendance"];
 /** The screens that compose other areas, by area. Each may import every area except the preceding ones. */
 const COMPOSING_SCREENS = {
   home: "**",

@@ -4,7 +4,7 @@ import { useShallow } from "zustand/react/shallow";
 import { isEntryDelayed } from "../../offline/outboxStore";
 import { useOutbox, useUnsentEntries } from "../../offline/useOutbox";
 import type { TileMark } from "../children/tileMark";
-import { useLocationFormatter } from "../rooms/useLocationFormatter";
+import { useLocationFormatter } from "../../i18n/useLocationFormatter";
 import type { RosterEntry } from "./rosterEntries";
 
 export function useAttendanceMarks(entries: RosterEntry[]): TileMark[] {

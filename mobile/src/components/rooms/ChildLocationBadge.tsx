@@ -2,7 +2,7 @@ import { deriveAttendanceDay } from "@nidelle/contracts";
 import type { ReactElement } from "react";
 import { useRoster } from "../../api/attendance/queries";
 import { Badge } from "../Badge";
-import { useLocationFormatter } from "./useLocationFormatter";
+import { useLocationFormatter } from "../../i18n/useLocationFormatter";
 
 /** Renders only while the child is in the yard or on an outing. */
 export function ChildLocationBadge({ childId }: { childId: string }): ReactElement | null {

@@ -25,10 +25,10 @@ export const fr = {
     note: "Note",
   },
   counts: {
-    children_one: "{{count}} enfant",
-    children_other: "{{count}} enfants",
-    adults_one: "{{count}} adulte",
-    adults_other: "{{count}} adultes",
+    children_one: "{{count}}\u00a0enfant",
+    children_other: "{{count}}\u00a0enfants",
+    adults_one: "{{count}}\u00a0adulte",
+    adults_other: "{{count}}\u00a0adultes",
   },
   ratio: {
     value: "Ratio 1:{{childrenPerAdult}}",

@@ -1,7 +1,7 @@
 import type { RatioCounts } from "@nidelle/contracts";
 import { useTranslation } from "react-i18next";
 import { getRoomRatio, type RoomState } from "../../components/rooms/roomStates";
-import { useLocationFormatter } from "../../components/rooms/useLocationFormatter";
+import { useLocationFormatter } from "../../i18n/useLocationFormatter";
 
 interface RoomFormatters {
   formatHeadCount(counts: RatioCounts): string;

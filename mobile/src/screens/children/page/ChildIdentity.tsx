@@ -8,7 +8,7 @@ import { useStatusFormatters } from "../../../components/attendance/useStatusFor
 import { useAgeFormatter } from "../../../components/children/useAgeFormatter";
 import { useIsChildReadOnly } from "../../../components/children/useIsChildReadOnly";
 import { FacePhotoButton } from "../../../components/faces/FacePhotoButton";
-import { useLocationFormatter } from "../../../components/rooms/useLocationFormatter";
+import { useLocationFormatter } from "../../../i18n/useLocationFormatter";
 import { MAX_TOAST_FONT_SCALE } from "../../../components/Toast";
 import { useLayout } from "../../../theme/useLayout";
 import type { PageChild } from "./useChildPage";

@@ -109,7 +109,7 @@ describe("set-up checklist", () => {
 
 describe("search", () => {
   it.each([
-    ["a child", "lea", "Léa Tremblay", "Parents"],
+    ["a child", "lea", "Léa Tremblay", "Write"],
     ["a parent", "SOPHIE", "Sophie Tremblay", /@/],
     ["a page", "hours", "Details and hours", "Open days"],
     ["a tab", "attendance", "Attendance", "Select"],

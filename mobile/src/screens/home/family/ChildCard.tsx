@@ -8,7 +8,7 @@ import type { RosterEntry } from "../../../components/attendance/rosterEntries";
 import { useStatusFormatters } from "../../../components/attendance/useStatusFormatters";
 import { Card } from "../../../components/Card";
 import { Icon } from "../../../components/Icon";
-import { useLocationFormatter } from "../../../components/rooms/useLocationFormatter";
+import { useLocationFormatter } from "../../../i18n/useLocationFormatter";
 import { useFormatters } from "../../../i18n/useFormatters";
 import { useAppNavigation } from "../../../routing/useAppNavigation";
 import { AbsenceChildCardRows } from "../../absences/AbsenceChildCardRows";

@@ -8,7 +8,7 @@ import { Avatar } from "../../../components/Avatar";
 import { Icon } from "../../../components/Icon";
 import { RatioPill } from "../../../components/rooms/RatioPill";
 import { countMissingRoomStaff, getRoomRatio, type RoomState } from "../../../components/rooms/roomStates";
-import { useLocationFormatter } from "../../../components/rooms/useLocationFormatter";
+import { useLocationFormatter } from "../../../i18n/useLocationFormatter";
 import { useAppNavigation } from "../../../routing/useAppNavigation";
 import { useLayout } from "../../../theme/useLayout";
 import { StaffLineButton } from "../../rooms/RoomButtons";

@@ -10,7 +10,7 @@ import { useSetupPlaceholder } from "../../../components/facility/useSetupPlaceh
 import { Screen } from "../../../components/layout/Screen";
 import { Placeholder } from "../../../components/Placeholder";
 import { findOwnRoom, useRoomStates } from "../../../components/rooms/roomStates";
-import { useLocationFormatter } from "../../../components/rooms/useLocationFormatter";
+import { useLocationFormatter } from "../../../i18n/useLocationFormatter";
 import { TileGrid } from "../../attendance/tiles/TileGrid";
 import { ChildLookupTile } from "../../rooms/ChildLookupTile";
 import { RatioButton } from "../../rooms/RoomButtons";
