@@ -9,7 +9,7 @@ export async function setAirplaneMode(server, device, isEnabled) {
 
 export async function launchAndDisconnect(server, user) {
   const device = await launchSignedInApp(server, user);
-  await waitForPersistedTexts(device, ["pickupRules"]);
+  await waitForPersistedTexts(device, ["pickupRules", '"/safety-profiles"']);
   await setAirplaneMode(server, device, true);
   await screen.findByText(/^Offline/);
   return device;
