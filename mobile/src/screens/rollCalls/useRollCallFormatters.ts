@@ -1,7 +1,7 @@
 import type { RollCallKind, RollCallPerson } from "@nidelle/contracts";
 import { useTranslation } from "react-i18next";
 import { useRoster } from "../../api/attendance/queries";
-import { useLocationFormatter } from "../../components/rooms/useLocationFormatter";
+import { useLocationFormatter } from "../../i18n/useLocationFormatter";
 
 interface RollCallFormatters {
   formatTitle(kind: RollCallKind, groupId: string | null): string;
