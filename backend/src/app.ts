@@ -1,5 +1,6 @@
 import cors from "cors";
 import express, { type Express } from "express";
+import { createAppLinkRouter } from "./middleware/appLinks";
 import { authenticateRequest } from "./middleware/authentication";
 import { rejectUnknownRoute, sendErrorResponse } from "./middleware/errorResponses";
 import { createIpAddressRateLimit, createSessionRateLimit } from "./middleware/rateLimits";
@@ -22,6 +23,7 @@ export function buildApp(context: SystemContext): Express {
   app.use(createRequestLogger(logger), createSecurityHeaders(settings.publicUrl));
   app.get("/", (_request, response) => response.redirect("/app/"));
   app.use("/app", createWebBuildRouter(settings.webBuildDirectory));
+  app.use("/.well-known", createAppLinkRouter(settings.appLinks));
 
   // Any origin is allowed, because the credential is a bearer token and never a cookie.
   app.use(cors({ maxAge: CORS_PREFLIGHT_MAX_AGE_SECONDS }), disableCaching);

@@ -5,6 +5,14 @@ import type { FileStorage } from "./adapters/fileStorage";
 import type { Mailer } from "./adapters/mailer";
 import type { TextGenerator } from "./adapters/textGenerator";
 
+/** A platform's link file is served only when its signing identity is set. */
+export interface AppLinkSettings {
+  /** The iOS bundle identifier and the Android package name. */
+  appId: string;
+  appleTeamId?: string;
+  androidCertFingerprints?: string[];
+}
+
 export interface Settings {
   databaseUrl: string;
   region: Region;
@@ -15,6 +23,7 @@ export interface Settings {
   trustedProxies: number | "loopback";
   rateLimitPerMinute: number;
   webBuildDirectory: string;
+  appLinks: AppLinkSettings;
 }
 
 /** The settings and adapters that an entry point passes to the backend. */

@@ -1,4 +1,4 @@
-import { DEFAULT_RATE_LIMIT_PER_MINUTE } from "@nidelle/backend/src/config/environment";
+import { DEFAULT_APP_ID, DEFAULT_RATE_LIMIT_PER_MINUTE } from "@nidelle/backend/src/config/environment";
 import { WEB_BUILD_DIRECTORY } from "@nidelle/backend/src/config/paths";
 import type { Settings } from "@nidelle/backend/src/dependencies";
 import { buildDatabaseUrl } from "./databases";
@@ -14,6 +14,7 @@ export function buildDevSettings(databaseName: string, overrides: Partial<Settin
     trustedProxies: "loopback",
     rateLimitPerMinute: DEFAULT_RATE_LIMIT_PER_MINUTE,
     webBuildDirectory: WEB_BUILD_DIRECTORY,
+    appLinks: { appId: DEFAULT_APP_ID },
     ...overrides,
   };
 }

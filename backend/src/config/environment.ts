@@ -2,6 +2,7 @@ import { REGIONS } from "@nidelle/contracts";
 import { z } from "zod";
 
 export const DEFAULT_RATE_LIMIT_PER_MINUTE = 1200;
+export const DEFAULT_APP_ID = "app.nidelle";
 
 const diskEnvironmentSchema = z.object({
   MEDIA_DIRECTORY: z.string("is required unless the S3_* variables are set"),
@@ -32,6 +33,26 @@ const commonEnvironmentSchema = z.object({
   AI_BASE_URL: z.url({ protocol: /^https?$/ }).optional(),
   AI_MODEL: z.string().optional(),
   AI_API_KEY: z.string().optional(),
+  APP_ID: z
+    .string()
+    .regex(/^[\w-]+(\.[\w-]+)+$/, "must be a reverse-DNS identifier")
+    .default(DEFAULT_APP_ID),
+  APPLE_TEAM_ID: z
+    .string()
+    .regex(/^[A-Z0-9]{10}$/, "must be 10 uppercase letters or digits")
+    .optional(),
+  ANDROID_CERT_FINGERPRINTS: z
+    .string()
+    .transform((list) => list.toUpperCase().split(","))
+    .pipe(
+      z.array(
+        z
+          .string()
+          .trim()
+          .regex(/^([0-9A-F]{2}:){31}[0-9A-F]{2}$/, "must be a colon-separated SHA-256"),
+      ),
+    )
+    .optional(),
   LOG_LEVEL: z.enum(["debug", "info", "warn", "error", "silent"]).default("info"),
 });
 

@@ -17,6 +17,11 @@ export function buildProductionOptions(environment: Environment): BackendOptions
       trustedProxies: environment.TRUST_PROXY,
       rateLimitPerMinute: environment.RATE_LIMIT_PER_MINUTE,
       webBuildDirectory: WEB_BUILD_DIRECTORY,
+      appLinks: {
+        appId: environment.APP_ID,
+        appleTeamId: environment.APPLE_TEAM_ID,
+        androidCertFingerprints: environment.ANDROID_CERT_FINGERPRINTS,
+      },
     },
     clock: { getCurrentTime: () => new Date() },
     logger: createLogger(environment.LOG_LEVEL),

@@ -1,4 +1,6 @@
-import { MAX_MEDIA_BYTES } from "@nidelle/contracts";
+import { MAX_MEDIA_BYTES, parseExifCaptureTime } from "@nidelle/contracts";
+import ExifReader from "exifreader";
+import { DateTime } from "luxon";
 import sharp from "sharp";
 import { DomainError } from "../domainError";
 
@@ -19,23 +21,53 @@ const THUMBNAIL_ENCODING: JpegEncoding = { maxEdgePixels: 480, quality: 70 };
 /** Sharp at 110 dp on a 3x screen, in about 12 KB. */
 const FACE_ENCODING: JpegEncoding = { maxEdgePixels: 320, quality: 75, isSquare: true };
 
-/** Applies the EXIF orientation. sharp writes no metadata to its output, which removes the location. */
-async function encodeJpeg(content: Buffer, { maxEdgePixels, quality, isSquare }: JpegEncoding): Promise<Buffer> {
+function readCaptureTime(content: Buffer): string | undefined {
   try {
-    return await sharp(content, { limitInputPixels: MAX_INPUT_PIXEL_COUNT, failOn: "error" })
+    const tags = ExifReader.load(content, { includeTags: { exif: ["DateTimeOriginal", "OffsetTimeOriginal"] } });
+    return parseExifCaptureTime({
+      DateTimeOriginal: tags.DateTimeOriginal?.description,
+      OffsetTimeOriginal: tags.OffsetTimeOriginal?.description,
+    });
+  } catch {
+    // Missing or malformed metadata does not make the image invalid.
+    return undefined;
+  }
+}
+
+function buildCaptureTimeTags(capturedAt: string): Record<string, string> {
+  const time = DateTime.fromISO(capturedAt, { setZone: true, zone: "utc" });
+  const hasOffset = /(Z|[+-]\d{2}:\d{2})$/.test(capturedAt);
+  return {
+    DateTimeOriginal: time.toFormat("yyyy:MM:dd HH:mm:ss"),
+    ...(hasOffset && { OffsetTimeOriginal: time.toFormat("ZZ") }),
+  };
+}
+
+/** Applies the EXIF orientation. The output has no metadata but `capturedAt`, which removes the location. */
+async function encodeJpeg(
+  content: Buffer,
+  { maxEdgePixels, quality, isSquare }: JpegEncoding,
+  capturedAt?: string,
+): Promise<Buffer> {
+  try {
+    const image = sharp(content, { limitInputPixels: MAX_INPUT_PIXEL_COUNT, failOn: "error" })
       .rotate()
       .resize(maxEdgePixels, maxEdgePixels, isSquare ? { fit: "cover" } : { fit: "inside", withoutEnlargement: true })
       .flatten({ background: "white" })
-      .jpeg({ quality })
-      .toBuffer();
+      .jpeg({ quality });
+    if (capturedAt) {
+      // libvips names the Exif sub-IFD "IFD2".
+      image.withExif({ IFD2: buildCaptureTimeTags(capturedAt) });
+    }
+    return await image.toBuffer();
   } catch (error) {
     throw new DomainError("MEDIA_CORRUPT", `The image cannot be decoded: ${String(error)}`);
   }
 }
 
-export async function sanitizePhoto(content: Buffer): Promise<Buffer> {
-  const photo = await encodeJpeg(content, DEFAULT_ENCODING);
-  return photo.length <= MAX_MEDIA_BYTES.photo ? photo : encodeJpeg(content, COMPACT_ENCODING);
+export async function sanitizePhoto(content: Buffer, capturedAt = readCaptureTime(content)): Promise<Buffer> {
+  const photo = await encodeJpeg(content, DEFAULT_ENCODING, capturedAt);
+  return photo.length <= MAX_MEDIA_BYTES.photo ? photo : encodeJpeg(content, COMPACT_ENCODING, capturedAt);
 }
 
 export function createThumbnail(content: Buffer): Promise<Buffer> {

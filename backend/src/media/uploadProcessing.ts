@@ -13,6 +13,8 @@ export interface ReceivedUpload {
   sha256: string;
   /** A video frame that the client extracted. The backend has no video decoder. */
   thumbnailPath: string | null;
+  /** Replaces the capture time in a photo's metadata. */
+  capturedAt?: string;
 }
 
 interface SanitizedContent {
@@ -35,6 +37,8 @@ const KINDS_BY_CONTENT_TYPE: Record<string, MediaKind> = {
   "video/mp4": "video",
   "video/quicktime": "video",
   "video/x-m4v": "video",
+  "video/3gpp": "video",
+  "video/3gpp2": "video",
   "application/pdf": "document",
 };
 const OUTPUT_FORMATS: Record<MediaKind, { contentType: string; extension: string }> = {
@@ -67,7 +71,7 @@ async function validateFile(filePath: string, allowedKinds: readonly MediaKind[]
 
 async function processPhoto(upload: ReceivedUpload): Promise<SanitizedContent> {
   const filePath = `${upload.filePath}.jpg`;
-  const photo = await sanitizePhoto(await readFile(upload.filePath));
+  const photo = await sanitizePhoto(await readFile(upload.filePath), upload.capturedAt);
   await writeFile(filePath, photo);
   return { filePath, thumbnail: await createThumbnail(photo), durationSeconds: null };
 }

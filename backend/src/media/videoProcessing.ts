@@ -1,13 +1,10 @@
-import { open } from "node:fs/promises";
+import { open, type FileHandle } from "node:fs/promises";
 import { isVideoTooLong, MAX_VIDEO_DURATION_SECONDS } from "@nidelle/contracts";
 import { Conversion, FilePathSource, FilePathTarget, Input, MP4, Mp4OutputFormat, Output, QTFF } from "mediabunny";
 import { DomainError } from "../domainError";
+import { findTrimRange, type TimeRange } from "./editList";
+import { listTopLevelBoxes, type Box } from "./mp4Boxes";
 
-/** A 32-bit size and a type, then a 64-bit size when the first one is 1. */
-const BOX_HEADER_BYTES = 16;
-const MIN_BOX_BYTES = 8;
-/** A fragmented file has two top-level boxes per fragment. */
-const MAX_BOX_COUNT = 25_000;
 const MEDIA_BOX_TYPES = ["moov", "moof", "mdat"];
 /** By default, mediabunny buffers 8 MiB of input and up to 32 MiB of output for each video. */
 const BUFFER_BYTES = 512 * 1024;
@@ -16,41 +13,29 @@ const BUFFER_BYTES = 512 * 1024;
  * mediabunny reads the intact part of a truncated file without an error, so this compares the size that each top-level
  * box declares with the file's size. Other trailing data is accepted, because some cameras append their own.
  */
-async function assertNotTruncated(filePath: string): Promise<void> {
-  const file = await open(filePath);
-  try {
-    const fileBytes = (await file.stat()).size;
-    let offset = 0;
-    for (let boxCount = 0; offset < fileBytes; boxCount += 1) {
-      if (boxCount === MAX_BOX_COUNT) {
-        throw new DomainError("MEDIA_CORRUPT", `The video has more than ${MAX_BOX_COUNT} top-level boxes`);
-      }
-      const { buffer: header } = await file.read(Buffer.alloc(BOX_HEADER_BYTES), 0, BOX_HEADER_BYTES, offset);
-      const type = header.toString("latin1", 4, 8);
-      const boxBytes = header.readUInt32BE(0) === 1 ? Number(header.readBigUInt64BE(8)) : header.readUInt32BE(0);
-      // Size 0 means that the box extends to the end of the file.
-      offset = boxBytes < MIN_BOX_BYTES ? fileBytes : offset + boxBytes;
-      if (offset > fileBytes && MEDIA_BOX_TYPES.includes(type)) {
-        throw new DomainError("MEDIA_CORRUPT", `The ${type} box ends at byte ${offset}; the file has ${fileBytes}`);
-      }
+async function assertNotTruncated(file: FileHandle, boxes: Box[]): Promise<void> {
+  const fileBytes = (await file.stat()).size;
+  for (const { type, end } of boxes) {
+    if (end > fileBytes && MEDIA_BOX_TYPES.includes(type)) {
+      throw new DomainError("MEDIA_CORRUPT", `The ${type} box ends at byte ${end}; the file has ${fileBytes}`);
     }
-  } finally {
-    await file.close();
   }
 }
 
-async function remuxPrimaryTracks(input: Input, outputPath: string): Promise<void> {
+async function remuxPrimaryTracks(input: Input, outputPath: string, trimRange: TimeRange | null): Promise<void> {
   const output = new Output({
     format: new Mp4OutputFormat({ fastStart: false }),
     target: new FilePathTarget(outputPath, { chunkSize: BUFFER_BYTES }),
   });
   try {
+    const { creationTime } = await input.getMetadataTags();
     const conversion = await Conversion.init({
       input,
       output,
       tracks: "primary",
-      copy: { mode: "forced", shiftTolerance: Infinity },
-      tags: {},
+      copy: { mode: "forced", shiftTolerance: Infinity, boundaryPolicy: trimRange ? "shrink" : "expand" },
+      trim: trimRange ?? undefined,
+      tags: { creationTime },
       showWarnings: false,
     });
     const unsupportedTrack = conversion.discardedTracks.find(({ reason }) => reason !== "discarded_by_user");
@@ -68,21 +53,26 @@ async function remuxPrimaryTracks(input: Input, outputPath: string): Promise<voi
 }
 
 async function validateAndRemuxVideo(inputPath: string, outputPath: string): Promise<number> {
+  const file = await open(inputPath);
   const input = new Input({
     source: new FilePathSource(inputPath, { maxCacheSize: BUFFER_BYTES }),
     formats: [MP4, QTFF],
   });
   try {
-    await assertNotTruncated(inputPath);
-    if (!(await input.getPrimaryVideoTrack())) {
+    const boxes = await listTopLevelBoxes(file);
+    await assertNotTruncated(file, boxes);
+    const movie = boxes.find(({ type }) => type === "moov");
+    const videoTrack = await input.getPrimaryVideoTrack();
+    if (!movie || !videoTrack) {
       throw new DomainError("MEDIA_CORRUPT", "The file has no video track");
     }
-    const durationSeconds = await input.computeDuration();
+    const trimRange = await findTrimRange(file, movie, videoTrack);
+    const durationSeconds = trimRange ? trimRange.end - trimRange.start : await input.computeDuration();
     if (isVideoTooLong(durationSeconds)) {
       const message = `durationSeconds=${durationSeconds} exceeds ${MAX_VIDEO_DURATION_SECONDS}`;
       throw new DomainError("VIDEO_TOO_LONG", message);
     }
-    await remuxPrimaryTracks(input, outputPath);
+    await remuxPrimaryTracks(input, outputPath, trimRange);
     return durationSeconds;
   } catch (error) {
     const isSystemError = error instanceof Error && "syscall" in error;
@@ -92,6 +82,7 @@ async function validateAndRemuxVideo(inputPath: string, outputPath: string): Pro
     throw new DomainError("MEDIA_CORRUPT", `The video cannot be parsed: ${String(error)}`);
   } finally {
     input.dispose();
+    await file.close();
   }
 }
 
@@ -99,7 +90,8 @@ let previousRemux: Promise<unknown> = Promise.resolve();
 
 /**
  * Copies the primary video and audio tracks to a new MP4 file without transcoding. Metadata tags and timed metadata
- * tracks, which hold the location, are not copied. Returns the duration in seconds.
+ * tracks, which hold the location, are not copied, nor are the frames that an edit list hides. The creation time is.
+ * Returns the duration in seconds.
  *
  * Calls run one at a time. The work is on the main thread, so running several would only multiply the memory used.
  */

@@ -53,3 +53,14 @@ it("rejects MEDIA_DIRECTORY together with the S3 variables", () => {
     "MEDIA_DIRECTORY: must not be set",
   );
 });
+
+it("normalizes a list of certificate fingerprints", () => {
+  const fingerprints = ["AB", "CD"].map((byte) => Array(32).fill(byte).join(":"));
+  const variables = { ...REQUIRED_VARIABLES, ANDROID_CERT_FINGERPRINTS: fingerprints.join(", ").toLowerCase() };
+
+  expect(parseEnvironment(variables).ANDROID_CERT_FINGERPRINTS).toEqual(fingerprints);
+});
+
+it.each(["APP_ID", "APPLE_TEAM_ID", "ANDROID_CERT_FINGERPRINTS"])("names %s when it is malformed", (name) => {
+  expect(() => parseEnvironment({ ...REQUIRED_VARIABLES, [name]: "AB:CD" })).toThrow(name);
+});

@@ -1,4 +1,5 @@
 export * from "./auth";
+export * from "./emailedLinks";
 export * from "./endpoints";
 
 export const ACCOUNT_ERROR_CODES = [

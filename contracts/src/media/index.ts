@@ -1,3 +1,4 @@
+export * from "./captureTime";
 export * from "./endpoints";
 export * from "./gallery";
 export * from "./home";
@@ -8,6 +9,7 @@ export const MEDIA_ERROR_CODES = [
   "MEDIA_CORRUPT",
   "MEDIA_TOO_LARGE",
   "VIDEO_TOO_LONG",
+  "VIDEO_EDIT_UNSUPPORTED",
   "MEDIA_TAGS_REQUIRED",
   "MEDIA_OTHER_CHILD_UNTAGGED",
   "MEDIA_ALREADY_ATTACHED",

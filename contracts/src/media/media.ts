@@ -1,5 +1,6 @@
 import { z } from "zod";
 import { createTextSchema, instantSchema } from "../common";
+import { captureTimeSchema } from "./captureTime";
 
 export const MEDIA_PURPOSES = [
   "gallery",
@@ -100,6 +101,8 @@ export const uploadMediaSchema = z
     caption: captionSchema.default(""),
     // Replaces the name of the file part, which React Native percent-encodes.
     fileName: createTextSchema(1000).optional(),
+    // For a photo whose metadata the client's compression removed.
+    capturedAt: captureTimeSchema.optional(),
   })
   .refine(
     (input) =>

@@ -8,7 +8,7 @@ import { PendingNotificationProvider } from "../notifications/PendingNotificatio
 import { DESTINATIONS } from "../routing/destinations";
 import type { PageDefinition } from "../routing/destinationTypes";
 import type { RootStackParamList } from "../routing/screenParams";
-import { useAdapters } from "../runtime/useRuntime";
+import { useAdapters, useRuntime } from "../runtime/useRuntime";
 import { useNavigationTheme } from "../theme/useNavigationTheme";
 import { buildLinking } from "./buildLinking";
 import { buildPendingAction } from "./PendingScreen";
@@ -19,6 +19,7 @@ const PAGES = Object.values(DESTINATIONS).flatMap(({ pages }): PageDefinition[] 
 export function AppNavigation({ onReady }: { onReady?: () => void }): ReactElement {
   const { t, i18n } = useTranslation("navigation");
   const { links } = useAdapters();
+  const { apiUrls } = useRuntime();
   const navigationRef = useNavigationContainerRef<RootStackParamList>();
   const theme = useNavigationTheme();
   // For the screens that have no session. SessionProvider creates a separate client for each session.
@@ -43,7 +44,7 @@ export function AppNavigation({ onReady }: { onReady?: () => void }): ReactEleme
       <NavigationContainer
         ref={navigationRef}
         theme={theme}
-        linking={buildLinking(links)}
+        linking={buildLinking(links, apiUrls)}
         documentTitle={{ formatter: (_options, route) => formatDocumentTitle(route?.name) }}
         onReady={onReady}
         onUnhandledAction={deferAction}

@@ -1,14 +1,9 @@
+import { EMAILED_LINK_PATHS, type Region } from "@nidelle/contracts";
 import { getPathFromState, getStateFromPath, type LinkingOptions } from "@react-navigation/native";
 import type { DeviceAdapters } from "../adapters/deviceAdapters";
 import { buildPagePath, parsePagePath } from "../routing/pageUrls";
 import type { RootStackParamList } from "../routing/screenParams";
 
-const EMAILED_LINK_PATHS = {
-  AcceptInvite: "accept-invite",
-  ResetPassword: "reset-password",
-  ConfirmEmail: "confirm-email",
-  NotificationLink: "notification",
-};
 const SIGNED_OUT_PATHS = {
   Login: "login",
   RequestReset: "forgot-password",
@@ -18,14 +13,14 @@ const SIGNED_OUT_PATHS = {
 };
 
 /** A phone opens only the emailed links. In a browser, every screen has a URL under `basePath`. */
-export function buildLinking({
-  prefixes,
-  basePath,
-  getInitialUrl,
-}: DeviceAdapters["links"]): LinkingOptions<RootStackParamList> {
+export function buildLinking(
+  { prefixes, basePath, getInitialUrl }: DeviceAdapters["links"],
+  apiUrls: Record<Region, string>,
+): LinkingOptions<RootStackParamList> {
   const options = { prefixes, getInitialURL: getInitialUrl };
   if (!basePath) {
-    return { ...options, config: { screens: EMAILED_LINK_PATHS } };
+    const webPrefixes = Object.values(apiUrls).map((apiUrl) => `${apiUrl}/app`);
+    return { ...options, prefixes: [...prefixes, ...webPrefixes], config: { screens: EMAILED_LINK_PATHS } };
   }
   return {
     ...options,

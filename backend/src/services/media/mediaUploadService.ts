@@ -66,7 +66,10 @@ export async function uploadMedia(
 ): Promise<Media> {
   await assertUploadAllowed(context, input);
   const originalName = input.fileName ?? upload.originalName;
-  const processedUpload = await processUpload({ ...upload, originalName }, MEDIA_KINDS_BY_PURPOSE[input.purpose]);
+  const processedUpload = await processUpload(
+    { ...upload, originalName, capturedAt: input.capturedAt },
+    MEDIA_KINDS_BY_PURPOSE[input.purpose],
+  );
   const isSignable = input.purpose === "document" && processedUpload.kind === "document";
   const isUnreadable = isSignable && !(await runWorkerTask(context, "isReadablePdf", processedUpload.filePath));
   const storedFile = await storeFiles(context, processedUpload);

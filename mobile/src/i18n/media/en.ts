@@ -27,6 +27,16 @@ export const en: typeof fr = {
     remove: "Remove {{fileName}}",
     truncated: "You chose too many files. Only the first ones were added.",
   },
+  recorder: {
+    start: "Start recording",
+    stop: "Stop",
+    failed: "The camera couldn’t record. Close it, then try again.",
+  },
+  recovery: {
+    toast: "Your photo or video was recovered. Go back to where you were adding it.",
+    add_one: "Add the recovered file",
+    add_other: "Add the {{count}} recovered files",
+  },
   upload: {
     title: "Share photos",
     emptyTitle: "Add photos or videos",
@@ -96,6 +106,7 @@ export const en: typeof fr = {
     galleryTitle: "Allow photo access",
     gallery: "Nidelle isn’t allowed to add photos to your library. Turn on access in Settings, then try again.",
     camera: "Nidelle isn’t allowed to use the camera. Turn on access in Settings, then try again.",
+    microphone: "Nidelle isn’t allowed to use the microphone. Turn on access in Settings, then try again.",
     openSettings: "Open settings",
   },
   auditActions: {
@@ -107,6 +118,8 @@ export const en: typeof fr = {
     MEDIA_TYPE_UNSUPPORTED: "This type of file isn’t accepted here.",
     MEDIA_CORRUPT: "This file is incomplete or damaged. Choose another one.",
     MEDIA_TOO_LARGE: "This file is over the {{maxMegabytes}} MB limit.",
+    VIDEO_EDIT_UNSUPPORTED:
+      "This video still contains the parts that were cut. Export it as a new video, then try again.",
     VIDEO_TOO_LONG: "This video is longer than 3 minutes. Trim it, then try again.",
     MEDIA_TAGS_REQUIRED: "Select the children shown, or say that there are none.",
     MEDIA_OTHER_CHILD_UNTAGGED: "Tag the other child, or leave it to a manager.",

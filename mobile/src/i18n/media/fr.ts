@@ -25,6 +25,16 @@ export const fr = {
     remove: "Retirer {{fileName}}",
     truncated: "Vous avez choisi trop de fichiers. Seuls les premiers ont été ajoutés.",
   },
+  recorder: {
+    start: "Commencer à filmer",
+    stop: "Arrêter",
+    failed: "La caméra n’a pas pu filmer. Fermez-la, puis réessayez.",
+  },
+  recovery: {
+    toast: "Votre photo ou vidéo a été récupérée. Retournez là où vous vouliez l’ajouter.",
+    add_one: "Ajouter le fichier récupéré",
+    add_other: "Ajouter les {{count}} fichiers récupérés",
+  },
   upload: {
     title: "Partager des photos",
     emptyTitle: "Ajoutez des photos ou des vidéos",
@@ -96,6 +106,7 @@ export const fr = {
     gallery:
       "Nidelle n’a pas la permission d’ajouter des photos à votre galerie. Accordez-la dans les réglages, puis réessayez.",
     camera: "Nidelle n’a pas accès à l’appareil photo. Autorisez-le dans les réglages, puis réessayez.",
+    microphone: "Nidelle n’a pas accès au micro. Autorisez-le dans les réglages, puis réessayez.",
     openSettings: "Ouvrir les réglages",
   },
   auditActions: {
@@ -107,6 +118,8 @@ export const fr = {
     MEDIA_TYPE_UNSUPPORTED: "Ce type de fichier n’est pas accepté ici.",
     MEDIA_CORRUPT: "Ce fichier est incomplet ou endommagé. Choisissez-en un autre.",
     MEDIA_TOO_LARGE: "Ce fichier dépasse la limite de {{maxMegabytes}} Mo.",
+    VIDEO_EDIT_UNSUPPORTED:
+      "Cette vidéo contient encore les passages coupés. Exportez-la comme nouvelle vidéo, puis réessayez.",
     VIDEO_TOO_LONG: "Cette vidéo dure plus de 3 minutes. Raccourcissez-la, puis réessayez.",
     MEDIA_TAGS_REQUIRED: "Indiquez les enfants que l’on voit, ou précisez qu’il n’y en a aucun.",
     MEDIA_OTHER_CHILD_UNTAGGED: "Cochez l’autre enfant visible, ou laissez la direction l’identifier.",
