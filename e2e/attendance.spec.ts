@@ -46,9 +46,12 @@ test("a manager accepts the emailed invitation, sets up the facility and records
   await expect(page.getByRole("button", { name: /Zoé Simard, In at 8:10/ })).toBeVisible();
 });
 
-test("a guardian's browser shows an educator's arrival without a reload", async ({ page, browser, server }) => {
+test("a guardian's browser shows an educator's arrival without a reload", async ({
+  page,
+  secondPage: guardianPage,
+  server,
+}) => {
   const { educator, guardian } = await createEnrolledChild(server);
-  const guardianPage = await browser.newPage();
   await submitLogin(guardianPage, guardian.email);
   await submitLogin(page, educator.email);
 

@@ -23,6 +23,23 @@ const USAGE_DESCRIPTIONS = {
   },
 };
 
+const EMAILED_LINK_PATHS = ["accept-invite", "reset-password", "confirm-email", "notification"];
+
+/** iOS and Android verify only HTTPS hosts, so a development build declares none. */
+function listLinkHosts() {
+  const apiUrls = [process.env.EXPO_PUBLIC_API_URL_NA, process.env.EXPO_PUBLIC_API_URL_EU];
+  return [...new Set(apiUrls.filter((url) => url?.startsWith("https://")).map((url) => new URL(url).hostname))];
+}
+
+function buildLinkIntentFilter(host) {
+  return {
+    action: "VIEW",
+    autoVerify: true,
+    category: ["BROWSABLE", "DEFAULT"],
+    data: EMAILED_LINK_PATHS.map((linkPath) => ({ scheme: "https", host, path: `/app/${linkPath}` })),
+  };
+}
+
 /** Asset paths are relative to `projectRoot`, because dev/ is a second Expo project that uses this configuration. */
 module.exports = function buildAppConfig({ projectRoot }) {
   function resolveAsset(fileName) {
@@ -40,6 +57,7 @@ module.exports = function buildAppConfig({ projectRoot }) {
     ios: {
       bundleIdentifier: "app.nidelle",
       supportsTablet: true,
+      associatedDomains: listLinkHosts().map((host) => `applinks:${host}`),
       config: { usesNonExemptEncryption: false },
       infoPlist: { ...USAGE_DESCRIPTIONS.en },
     },
@@ -47,11 +65,11 @@ module.exports = function buildAppConfig({ projectRoot }) {
     android: {
       package: "app.nidelle",
       allowBackup: false,
+      intentFilters: listLinkHosts().map(buildLinkIntentFilter),
       permissions: ["android.permission.POST_NOTIFICATIONS", "android.permission.SCHEDULE_EXACT_ALARM"],
       blockedPermissions: [
         "android.permission.SYSTEM_ALERT_WINDOW",
-        // The system's camera app records videos and its photo picker reads the library, with their own permissions.
-        "android.permission.RECORD_AUDIO",
+        // The system's photo picker reads the library with its own permission.
         "android.permission.READ_MEDIA_VISUAL_USER_SELECTED",
         // Notifee declares these for foreground services and for bypassing Do Not Disturb, which the app does not use.
         "android.permission.FOREGROUND_SERVICE",
@@ -66,9 +84,19 @@ module.exports = function buildAppConfig({ projectRoot }) {
       "expo-background-task",
       "@react-native-community/datetimepicker",
       "expo-image-picker",
+      ["expo-camera", { barcodeScannerEnabled: false }],
       ["expo-media-library", { granularPermissions: [] }],
-      ["expo-build-properties", { android: { extraMavenRepos: [NOTIFEE_MAVEN_DIRECTORY] } }],
-      require.resolve("./config/withNotificationIcon"),
+      [
+        "expo-build-properties",
+        {
+          android: { extraMavenRepos: [NOTIFEE_MAVEN_DIRECTORY] },
+          // An app that is built with the iOS 27 SDK launches only with the scene life cycle.
+          ios: { enableSceneSupport: true },
+        },
+      ],
+      // The drawable that Notifee's `smallIcon` names.
+      [require.resolve("./config/withAndroidResource"), { type: "drawable", fileName: "ic_notification.xml" }],
+      require.resolve("./config/withBackupExclusion"),
       require.resolve("./config/withAsyncStorageSize"),
       ["expo-secure-store", { configureAndroidBackup: false, faceIDPermission: false }],
       // By default, React Native mirrors the layout on a device whose language is right-to-left.

@@ -7,7 +7,10 @@ import type {
 import { createPushGateway } from "@nidelle/mobile/src/notifications/createPushGateway";
 
 interface FakePushState {
-  permission: PushPermission;
+  permission: PushPermission | "undetermined";
+  /** The user's answer to the prompt, which the system displays only while `permission` is undetermined. */
+  promptAnswer: PushPermission;
+  isExactAlarmAllowed: boolean;
   displayedMessages: PushMessage[];
   scheduledMessages: (PushMessage & { dueAt: string })[];
   settingsOpenCount: number;
@@ -22,7 +25,9 @@ export interface FakePushGateway extends PushGateway {
 /** A PushGateway that logs and records its messages instead of using the platform's notification centre. */
 export function createFakePushGateway(logLine?: (line: string) => void): FakePushGateway {
   const state: FakePushState = {
-    permission: "granted",
+    permission: "undetermined",
+    promptAnswer: "granted",
+    isExactAlarmAllowed: true,
     displayedMessages: [],
     scheduledMessages: [],
     settingsOpenCount: 0,
@@ -30,22 +35,42 @@ export function createFakePushGateway(logLine?: (line: string) => void): FakePus
   const unhandledPayloads: PushPayload[] = [];
   let pressHandler: ((payload: PushPayload) => void) | null = null;
 
+  async function openSettings(): Promise<void> {
+    state.settingsOpenCount += 1;
+  }
+
+  function deleteScheduledMessages(ids: string[]): void {
+    state.scheduledMessages = state.scheduledMessages.filter(({ id }) => !ids.includes(id));
+  }
+
   const gateway = createPushGateway({
-    getPermission: async () => state.permission,
-    requestPermission: async () => state.permission,
-    async openSettings() {
-      state.settingsOpenCount += 1;
+    getPermission: async () => (state.permission === "undetermined" ? "denied" : state.permission),
+    async requestPermission() {
+      if (state.permission === "undetermined") {
+        state.permission = state.promptAnswer;
+      }
+      return state.permission;
     },
+    canPromptWithoutGesture: true,
+    exactAlarms: { isAllowed: async () => state.isExactAlarmAllowed, openSettings },
+    openSettings,
     async displayMessage(message) {
+      if (state.permission !== "granted") {
+        logLine?.(`[push] Dropped title="${message.title}" permission=${state.permission}`);
+        return;
+      }
       logLine?.(`[push] Displayed title="${message.title}" body="${message.body}"`);
       state.displayedMessages.push(message);
     },
     async scheduleMessage(message, dueAt) {
       logLine?.(`[push] Scheduled id=${message.id} dueAt=${dueAt.toISOString()}`);
+      deleteScheduledMessages([message.id]);
       state.scheduledMessages.push({ ...message, dueAt: dueAt.toISOString() });
     },
-    async cancelScheduledMessages() {
-      state.scheduledMessages = [];
+    listScheduledIds: async () => state.scheduledMessages.map(({ id }) => id),
+    async cancelScheduledMessages(ids) {
+      // Notifee resolves before its deletion ends.
+      setTimeout(() => deleteScheduledMessages(ids));
     },
     async cancelAllMessages() {
       state.scheduledMessages = [];

@@ -2,10 +2,36 @@ import { dropDatabase } from "@nidelle/dev/server/databases";
 import { TEST_PASSWORD, TEST_START_INSTANT } from "@nidelle/dev/testing/constants";
 import { createTemplateDatabase } from "@nidelle/dev/testing/templateDatabase";
 import { startTestServer } from "@nidelle/dev/testing/testServer";
-import { test as baseTest } from "@playwright/test";
+import { expect, test as baseTest } from "@playwright/test";
 import { API_URLS, PORTS, WEB_BUILD_DIRECTORY } from "./addresses";
 
+/** Playwright's clock catches an error that a timer throws, and logs it to the console. */
+function recordUncaughtErrors(context, errors) {
+  context.on("weberror", (webError) => errors.push(webError.error().stack));
+  context.on("console", (message) => {
+    if (message.type() === "error" && /^\w*Error\b/.test(message.text())) {
+      errors.push(message.text());
+    }
+  });
+}
+
 export const test = baseTest.extend({
+  uncaughtErrors: [
+    async ({ context }, provideFixture) => {
+      const errors = [];
+      recordUncaughtErrors(context, errors);
+      await provideFixture(errors);
+      expect(errors, "Uncaught errors in the browser").toEqual([]);
+    },
+    { auto: true },
+  ],
+  /** A page with its own storage, for a second user. */
+  async secondPage({ browser, uncaughtErrors }, provideFixture) {
+    const page = await browser.newPage();
+    recordUncaughtErrors(page.context(), uncaughtErrors);
+    await provideFixture(page);
+    await page.close();
+  },
   region: ["na", { option: true }],
   templateName: [
     async ({}, provideFixture) => {

@@ -34,6 +34,7 @@ function LabelledVideoPlayer({ label }) {
 
 export function createMediaAdapters() {
   const persistedFiles = new Map();
+  const recoveredFiles = [];
   return {
     media: {
       persistedFiles,
@@ -41,6 +42,10 @@ export function createMediaAdapters() {
       requestPermission: jest.fn(async () => true),
       openSettings: jest.fn(async () => undefined),
       pickFiles: jest.fn(async (source) => [FILES_BY_SOURCE[source]]),
+      recoveredFiles,
+      listRecoveredFiles: async () => [...recoveredFiles],
+      clearRecoveredFiles: async () => void recoveredFiles.splice(0),
+      VideoCamera: null,
       cropping: null,
       encodeJpeg: jest.fn(async (uri) => ({ uri, sizeBytes: readBytes(uri).length })),
       extractVideoFrame: async () => PICKED_PHOTO.uri,

@@ -1,8 +1,8 @@
 import type { MediaKind } from "@nidelle/contracts";
-import type { ComponentType } from "react";
+import type { ComponentType, Ref } from "react";
 
 export type MediaSource = "photoCamera" | "videoCamera" | "library" | "files";
-export type MediaPermission = "camera" | "gallery";
+export type MediaPermission = "camera" | "microphone" | "gallery";
 
 export interface LocalFile {
   uri: string;
@@ -14,6 +14,8 @@ export interface PickedMediaFile extends LocalFile {
   kind: MediaKind;
   sizeBytes: number;
   durationSeconds: number | null;
+  /** From a photo's metadata, which `encodeJpeg` removes. */
+  capturedAt?: string;
 }
 
 export interface PickOptions {
@@ -60,14 +62,31 @@ export interface VideoPlayerProps {
   onError(): void;
 }
 
+export interface VideoCameraHandle {
+  /** Resolves after `stopRecording`, or when the video reaches its duration or size limit. */
+  recordVideo(): Promise<PickedMediaFile>;
+  stopRecording(): void;
+}
+
+export interface VideoCameraProps {
+  ref: Ref<VideoCameraHandle>;
+  onReady(): void;
+  onError(): void;
+}
+
 export interface MediaAdapter {
   sources: readonly MediaSource[];
   /** Prompts when the system still allows it, and returns whether the permission is granted. */
   requestPermission(permission: MediaPermission): Promise<boolean>;
   /** Null in a browser, which needs no permission to pick or download a file. */
   openSettings: (() => Promise<void>) | null;
-  /** Returns no file when the user cancels. */
+  /** Resolves after the system picker has closed. Returns no file when the user cancels. */
   pickFiles(source: MediaSource, options: PickOptions): Promise<PickedMediaFile[]>;
+  /** The result of a pick during which Android destroyed the activity. It is retained until `clearRecoveredFiles`. */
+  listRecoveredFiles(): Promise<PickedMediaFile[]>;
+  clearRecoveredFiles(): Promise<void>;
+  /** Replaces the source "videoCamera" on Android, whose camera app applies no size limit. Null elsewhere. */
+  VideoCamera: ComponentType<VideoCameraProps> | null;
   /** Null on a phone, whose system picker applies `isSquare`. */
   cropping: Cropping | null;
   encodeJpeg(uri: string, encoding: JpegEncoding): Promise<{ uri: string; sizeBytes: number }>;

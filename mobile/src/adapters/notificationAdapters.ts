@@ -23,9 +23,18 @@ export interface PushMessage extends NotificationText {
   payload: PushPayload;
 }
 
+interface ExactAlarms {
+  isAllowed(): Promise<boolean>;
+  openSettings(): Promise<void>;
+}
+
 interface PushControls {
   getPermission(): Promise<PushPermission>;
   requestPermission(): Promise<PushPermission>;
+  /** False in a browser, which ignores a request that no click started. */
+  canPromptWithoutGesture: boolean;
+  /** Defined only on Android, which can delay a scheduled message by an hour without this permission. */
+  exactAlarms?: ExactAlarms;
   /** Null in a browser, where a page cannot open the settings. */
   openSettings: (() => Promise<void>) | null;
   /** Also reports the press that launched the app. */
@@ -35,8 +44,11 @@ interface PushControls {
 /** The platform's notification centre. */
 export interface SystemNotifier extends PushControls {
   displayMessage(message: PushMessage): Promise<void>;
+  /** Replaces the scheduled message that has the same id. */
   scheduleMessage(message: PushMessage, dueAt: Date): Promise<void>;
-  cancelScheduledMessages(): Promise<void>;
+  listScheduledIds(): Promise<string[]>;
+  /** Can resolve before the deletion ends, which then also deletes a message that was scheduled with one of `ids`. */
+  cancelScheduledMessages(ids: string[]): Promise<void>;
   cancelAllMessages(): Promise<void>;
 }
 
@@ -56,10 +68,11 @@ export interface PushGateway extends PushControls {
   register(token: string, connection: PushConnection): Unsubscribe;
   /** Displays the results of a background poll. It needs no registration. */
   displayNotifications(notifications: AppNotification[], channelNames: PushConnection["channelNames"]): Promise<void>;
+  /** Replaces the reminder that has the same id. */
   schedule(reminder: ScheduledReminder): Promise<void>;
   /** Reports every notification, including those whose alert the user turned off. */
   onReceive(handler: (notification: AppNotification) => void): Unsubscribe;
-  cancelReminders(): Promise<void>;
+  cancelRemindersExcept(retainedIds: string[]): Promise<void>;
   /** Cancels the scheduled reminders and removes the displayed notifications. */
   clearDevice(): Promise<void>;
 }

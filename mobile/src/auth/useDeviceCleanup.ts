@@ -10,6 +10,7 @@ export function useDeviceCleanup(): void {
     function clearUserData(): void {
       void stopPolling(adapters);
       void adapters.pushGateway.clearDevice();
+      void adapters.media.clearRecoveredFiles();
       void adapters.deleteCachedFiles?.();
     }
 

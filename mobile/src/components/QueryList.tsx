@@ -1,7 +1,7 @@
-import { FlashList } from "@shopify/flash-list";
 import type { ReactElement, ReactNode } from "react";
 import { useTranslation } from "react-i18next";
 import { Keyboard, View } from "react-native";
+import { RecyclingList } from "./layout/RecyclingList";
 import { Placeholder, type PlaceholderProps } from "./Placeholder";
 import { QueryContent, type QueryState } from "./QueryContent";
 import { usePullToRefresh } from "./layout/usePullToRefresh";
@@ -45,7 +45,7 @@ export function QueryList<Item extends { id: string }>({
   }
 
   return (
-    <FlashList
+    <RecyclingList
       {...refreshProps}
       // In a browser, a list with no control scrolls from the keyboard only if it is focusable.
       tabIndex={0}

@@ -30,7 +30,8 @@ export async function uploadLocalMedia(
 ): Promise<Media> {
   const form = new FormData();
   const { childIds = [], ...scalarFields } = fields;
-  for (const [name, value] of Object.entries({ ...scalarFields, id: file.id, fileName: file.fileName })) {
+  const { id, fileName, capturedAt } = file;
+  for (const [name, value] of Object.entries({ ...scalarFields, id, fileName, capturedAt })) {
     if (value !== undefined) {
       form.append(name, String(value));
     }

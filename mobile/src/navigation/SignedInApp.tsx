@@ -10,6 +10,7 @@ import { ScreenBannerContext } from "../components/layout/Screen";
 import { useProvisionalCheckConfirmation } from "../components/rollCalls/useProvisionalCheckConfirmation";
 import { ToastProvider } from "../components/Toast";
 import { useRoomReminders } from "../notifications/useRoomReminders";
+import { useRecoveredFileToast } from "../media/useRecoveredFiles";
 import { CacheErrorBoundary } from "../offline/CacheErrorBoundary";
 import { ConnectionBanner } from "../offline/ConnectionBanner";
 import { useLiveUpdates } from "../realtime/useLiveUpdates";
@@ -25,6 +26,7 @@ function SessionEffects(): null {
   useLiveUpdates();
   useIdentitySync();
   useNotificationEffects();
+  useRecoveredFileToast();
   return null;
 }
 

@@ -39,6 +39,8 @@ export function createPushGateway(notifier: SystemNotifier): PushGateway {
   return {
     getPermission: notifier.getPermission,
     requestPermission: notifier.requestPermission,
+    canPromptWithoutGesture: notifier.canPromptWithoutGesture,
+    exactAlarms: notifier.exactAlarms,
     openSettings: notifier.openSettings,
     onPress: notifier.onPress,
     displayNotifications,
@@ -65,7 +67,13 @@ export function createPushGateway(notifier: SystemNotifier): PushGateway {
       receiveHandlers.add(handler);
       return () => void receiveHandlers.delete(handler);
     },
-    cancelReminders: () => enqueueOperation(notifier.cancelScheduledMessages),
+    cancelRemindersExcept: (retainedIds) =>
+      enqueueOperation(async () => {
+        const obsoleteIds = (await notifier.listScheduledIds()).filter((id) => !retainedIds.includes(id));
+        if (obsoleteIds.length > 0) {
+          await notifier.cancelScheduledMessages(obsoleteIds);
+        }
+      }),
     clearDevice() {
       registration = null;
       return enqueueOperation(notifier.cancelAllMessages);

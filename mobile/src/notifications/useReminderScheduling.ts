@@ -9,7 +9,7 @@ import { useScheduledMedications } from "../api/medications";
 import { useSession } from "../auth/useSession";
 import { useFormatters } from "../i18n/useFormatters";
 import { useAdapters } from "../runtime/useRuntime";
-import { usePushPermission } from "./usePushPermission";
+import { useAreAlarmsInexact, usePushPermission, usePushPermissionPrompt } from "./usePushPermission";
 
 /** The server notifies a connected device within a minute of a dose's time, which cancels the local reminder. */
 const DOSE_REMINDER_DELAY_MS = 2 * 60_000;
@@ -88,14 +88,19 @@ export function useReminderScheduling({ includesOwnReminders = true } = {}): voi
   const reminders = section?.reminders;
   const permission = usePushPermission();
   const isEnabled = section?.isReminderPushEnabled;
+  // An alarm's precision is fixed when it is scheduled, so a change of this permission schedules every one again.
+  const areAlarmsInexact = useAreAlarmsInexact();
+  const hasReminders =
+    [reminders ?? [], medications, rechecks].some(({ length }) => length > 0) || Boolean(sleepCheckSchedule);
+  usePushPermissionPrompt(isEnabled === true && hasReminders);
 
   useEffect(() => {
     // Until Home and the permission are loaded, the schedule of the previous launch stays in effect.
     if (!reminders || !permission) {
       return;
     }
-    void pushGateway.cancelReminders();
     if (!isEnabled || permission !== "granted") {
+      void pushGateway.cancelRemindersExcept([]);
       return;
     }
     const currentTime = clock.getCurrentTime();
@@ -115,6 +120,7 @@ export function useReminderScheduling({ includesOwnReminders = true } = {}): voi
           target: { screen: "Illness", params: { childId } },
         })),
     ];
+    void pushGateway.cancelRemindersExcept(triggers.map(({ id }) => id));
     for (const { id, dueAt, target, pushText, delayMs = 0 } of triggers) {
       // The reminder's text can hold health details, so it is not passed to the lock screen.
       const title = t("reminders.pushTitle", { time: formatTime(dueAt) });
@@ -132,6 +138,7 @@ export function useReminderScheduling({ includesOwnReminders = true } = {}): voi
     alertTimesMs,
     timezone,
     permission,
+    areAlarmsInexact,
     isEnabled,
     t,
     formatTime,

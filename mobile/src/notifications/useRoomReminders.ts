@@ -20,7 +20,7 @@ export function useRoomReminders(): void {
     });
     return () => {
       removeListener();
-      void pushGateway.cancelReminders();
+      void pushGateway.cancelRemindersExcept([]);
     };
   }, [pushGateway, userId, socket, t]);
   useReminderScheduling({ includesOwnReminders: false });

@@ -48,20 +48,24 @@ export function createBrowserNotifier(): SystemNotifier {
     timersById.set(message.id, timer);
   }
 
-  async function cancelScheduledMessages(): Promise<void> {
-    timersById.forEach((timer) => clearTimeout(timer));
-    timersById.clear();
+  async function cancelScheduledMessages(ids: string[]): Promise<void> {
+    for (const id of ids) {
+      clearTimeout(timersById.get(id));
+      timersById.delete(id);
+    }
   }
 
   return {
     getPermission,
     requestPermission,
+    canPromptWithoutGesture: false,
     openSettings: null,
     displayMessage,
     scheduleMessage,
+    listScheduledIds: async () => [...timersById.keys()],
     cancelScheduledMessages,
     async cancelAllMessages() {
-      await cancelScheduledMessages();
+      await cancelScheduledMessages([...timersById.keys()]);
       displayedNotifications.forEach((notification) => notification.close());
     },
     onPress(handler) {

@@ -1,4 +1,4 @@
-import type { MediaKind } from "@nidelle/contracts";
+import { parseExifCaptureTime, type MediaKind } from "@nidelle/contracts";
 import * as indexedDb from "idb-keyval";
 import type {
   CropArea,
@@ -14,8 +14,9 @@ import { BrowserVideoPlayer } from "./BrowserVideoPlayer";
 import { downloadContent } from "./downloads";
 
 const ACCEPTED_TYPES: Record<MediaKind, string> = {
-  photo: "image/jpeg,image/png,image/webp",
-  video: "video/mp4,video/quicktime",
+  // Windows has no content type for HEIC, so its extensions are listed too.
+  photo: "image/jpeg,image/png,image/webp,image/heic,image/heif,.heic,.heif",
+  video: "video/mp4,video/quicktime,video/3gpp,video/3gpp2",
   document: "application/pdf",
 };
 
@@ -50,6 +51,15 @@ function loadVideo(uri: string): Promise<HTMLVideoElement> {
   });
 }
 
+async function readCaptureTime(file: File): Promise<string | undefined> {
+  const { load } = await import("exifreader");
+  const tags = await load(file);
+  return parseExifCaptureTime({
+    DateTimeOriginal: tags.DateTimeOriginal?.description,
+    OffsetTimeOriginal: tags.OffsetTimeOriginal?.description,
+  });
+}
+
 async function convertToPickedFile(file: File): Promise<PickedMediaFile> {
   const uri = URL.createObjectURL(file);
   const metadata = { uri, fileName: file.name, contentType: file.type, sizeBytes: file.size };
@@ -58,7 +68,12 @@ async function convertToPickedFile(file: File): Promise<PickedMediaFile> {
     const video = await loadVideo(uri).catch(() => null);
     return { ...metadata, kind: "video", durationSeconds: video?.duration ?? null };
   }
-  return { ...metadata, kind: file.type === ACCEPTED_TYPES.document ? "document" : "photo", durationSeconds: null };
+  if (file.type === ACCEPTED_TYPES.document) {
+    return { ...metadata, kind: "document", durationSeconds: null };
+  }
+  // Missing or malformed metadata does not make the image invalid.
+  const capturedAt = await readCaptureTime(file).catch(() => undefined);
+  return { ...metadata, kind: "photo", durationSeconds: null, capturedAt };
 }
 
 async function pickFiles(source: MediaSource, { kinds, maxCount }: PickOptions): Promise<PickedMediaFile[]> {
@@ -84,6 +99,20 @@ async function renderJpeg(source: ImageBitmapSource, { maxEdgePixels, quality }:
   return canvas.convertToBlob({ type: "image/jpeg", quality });
 }
 
+/** Only Safari decodes HEIC. The decoder for other browsers is 3 MB, so it loads on demand. */
+async function decodePhoto(blob: Blob): Promise<ImageBitmap> {
+  try {
+    return await createImageBitmap(blob);
+  } catch (error) {
+    const isIsoContainer = (await blob.slice(4, 8).text()) === "ftyp";
+    if (!isIsoContainer) {
+      throw error;
+    }
+    const { heicTo } = await import("heic-to/csp");
+    return heicTo({ blob, type: "bitmap" });
+  }
+}
+
 async function cropImage(uri: string, { x, y, width, height }: CropArea): Promise<string> {
   const bitmap = await createImageBitmap(await readBlob(uri), x, y, width, height);
   return URL.createObjectURL(await renderJpeg(bitmap, CROP_ENCODING).finally(() => bitmap.close()));
@@ -100,9 +129,13 @@ export const browserMediaAdapters: MediaAdapters = {
     requestPermission: async () => true,
     openSettings: null,
     pickFiles,
+    listRecoveredFiles: async () => [],
+    clearRecoveredFiles: async () => undefined,
+    VideoCamera: null,
     cropping: { SquareCropper: BrowserSquareCropper, cropImage },
     async encodeJpeg(uri, encoding) {
-      const jpeg = await renderJpeg(await readBlob(uri), encoding);
+      const bitmap = await decodePhoto(await readBlob(uri));
+      const jpeg = await renderJpeg(bitmap, encoding).finally(() => bitmap.close());
       return { uri: URL.createObjectURL(jpeg), sizeBytes: jpeg.size };
     },
     extractVideoFrame: async (uri, encoding) => URL.createObjectURL(await renderJpeg(await loadVideo(uri), encoding)),

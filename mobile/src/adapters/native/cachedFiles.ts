@@ -2,8 +2,8 @@ import { Directory, Paths } from "expo-file-system";
 
 export const SHARED_DIRECTORY_NAME = "shared";
 
-/** expo-image-picker, expo-image-manipulator and expo-document-picker write their results here, and never delete them. */
-const LIBRARY_DIRECTORY_NAMES = ["ImagePicker", "ImageManipulator", "DocumentPicker"];
+/** Expo's pickers, image manipulator and camera write their results here, and never delete them. */
+const LIBRARY_DIRECTORY_NAMES = ["ImagePicker", "ImageManipulator", "DocumentPicker", "Camera"];
 
 export function deleteCacheDirectory(directoryName: string): void {
   const directory = new Directory(Paths.cache, directoryName);

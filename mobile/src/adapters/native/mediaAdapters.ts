@@ -1,12 +1,15 @@
+import { Camera } from "expo-camera";
 import { randomUUID } from "expo-crypto";
 import { Directory, File, Paths } from "expo-file-system";
 import { ImageManipulator, SaveFormat } from "expo-image-manipulator";
 import * as ImagePicker from "expo-image-picker";
 import * as Linking from "expo-linking";
 import * as MediaLibrary from "expo-media-library";
-import { createVideoPlayer, type VideoThumbnail } from "expo-video";
+import { createVideoPlayer, type VideoPlayer, type VideoThumbnail } from "expo-video";
+import { Platform } from "react-native";
 import type { JpegEncoding, MediaAdapters, MediaPermission, RemoteFile } from "../mediaAdapters";
-import { pickFiles } from "./mediaPicker";
+import { clearRecoveredFiles, listRecoveredFiles, pickFiles } from "./mediaPicker";
+import { NativeVideoCamera } from "./NativeVideoCamera";
 import { NativeVideoPlayer } from "./NativeVideoPlayer";
 
 /** React Native streams a form part of this shape from disk. The DOM type of FormData does not declare it. */
@@ -14,19 +17,21 @@ interface NativeFormData {
   append(fieldName: string, part: { uri: string; name: string; type: string } | Blob): void;
 }
 
-/** Resolved at each use, because iOS changes the path of the app's container between launches. */
+/**
+ * Resolved at each use, because iOS changes the path of the app's container between launches.
+ * config/withBackupExclusion.js excludes this directory from iOS backups.
+ */
 function getUploadDirectory(): Directory {
   return new Directory(Paths.document, "uploads");
 }
 
-async function requestPermission(permission: MediaPermission): Promise<boolean> {
-  const isWriteOnly = true;
-  const response =
-    permission === "camera"
-      ? await ImagePicker.requestCameraPermissionsAsync()
-      : await MediaLibrary.requestPermissionsAsync(isWriteOnly);
-  return response.granted;
-}
+const IS_GALLERY_ACCESS_WRITE_ONLY = true;
+const PERMISSION_REQUESTS: Record<MediaPermission, () => Promise<{ granted: boolean }>> = {
+  camera: () => ImagePicker.requestCameraPermissionsAsync(),
+  microphone: () => Camera.requestMicrophonePermissionsAsync(),
+  gallery: () => MediaLibrary.requestPermissionsAsync(IS_GALLERY_ACCESS_WRITE_ONLY),
+};
+const VIDEO_LOAD_TIMEOUT_MS = 10_000;
 
 async function saveJpeg(source: string | VideoThumbnail, { maxEdgePixels, quality }: JpegEncoding): Promise<string> {
   const context = ImageManipulator.manipulate(source);
@@ -43,10 +48,34 @@ async function saveJpeg(source: string | VideoThumbnail, { maxEdgePixels, qualit
   }
 }
 
+/** `replaceAsync` resolves once iOS has queued the source. Until `sourceLoad`, the player generates no thumbnail. */
+function loadVideoSource(player: VideoPlayer, uri: string): Promise<void> {
+  const subscriptions: { remove(): void }[] = [];
+  let timer: ReturnType<typeof setTimeout>;
+  return new Promise<void>((resolve, reject) => {
+    timer = setTimeout(
+      () => reject(new Error(`Video uri=${uri} exceeded timeoutMs=${VIDEO_LOAD_TIMEOUT_MS}`)),
+      VIDEO_LOAD_TIMEOUT_MS,
+    );
+    subscriptions.push(
+      player.addListener("sourceLoad", () => resolve()),
+      player.addListener("statusChange", ({ error }) => {
+        if (error) {
+          reject(new Error(`Video uri=${uri} cannot be loaded: ${error.message}`));
+        }
+      }),
+    );
+    player.replaceAsync(uri).catch(reject);
+  }).finally(() => {
+    clearTimeout(timer);
+    subscriptions.forEach((subscription) => subscription.remove());
+  });
+}
+
 async function extractVideoFrame(uri: string, encoding: JpegEncoding): Promise<string> {
   const player = createVideoPlayer(null);
   try {
-    await player.replaceAsync(uri);
+    await loadVideoSource(player, uri);
     const [frame] = await player.generateThumbnailsAsync([0]);
     if (!frame) {
       throw new Error(`Video uri=${uri} has no frame at time=0`);
@@ -73,9 +102,12 @@ async function saveToDevice({ url, headers, fileName }: RemoteFile): Promise<voi
 export const nativeMediaAdapters: MediaAdapters = {
   media: {
     sources: ["photoCamera", "videoCamera", "library", "files"],
-    requestPermission,
+    requestPermission: async (permission) => (await PERMISSION_REQUESTS[permission]()).granted,
     openSettings: Linking.openSettings,
     pickFiles,
+    listRecoveredFiles,
+    clearRecoveredFiles,
+    VideoCamera: Platform.OS === "android" ? NativeVideoCamera : null,
     cropping: null,
     async encodeJpeg(sourceUri, encoding) {
       const uri = await saveJpeg(sourceUri, encoding);

@@ -1,10 +1,15 @@
-import { MAX_VIDEO_DURATION_SECONDS } from "@nidelle/contracts";
+import { MAX_VIDEO_DURATION_SECONDS, parseExifCaptureTime } from "@nidelle/contracts";
 import * as DocumentPicker from "expo-document-picker";
 import { File } from "expo-file-system";
 import * as ImagePicker from "expo-image-picker";
+import { Platform } from "react-native";
 import type { MediaSource, PickedMediaFile, PickOptions } from "../mediaAdapters";
 
 const MILLISECONDS_PER_SECOND = 1000;
+/** Longer than the dismissal animation of a view controller. */
+const IOS_DISMISSAL_DELAY_MS = 600;
+
+let recoveredFiles: PickedMediaFile[] = [];
 
 function convertToPickedFile(asset: ImagePicker.ImagePickerAsset): PickedMediaFile {
   const file = new File(asset.uri);
@@ -16,6 +21,7 @@ function convertToPickedFile(asset: ImagePicker.ImagePickerAsset): PickedMediaFi
     contentType: asset.mimeType ?? (isVideo ? "video/mp4" : "image/jpeg"),
     sizeBytes: file.size,
     durationSeconds: isVideo && asset.duration ? asset.duration / MILLISECONDS_PER_SECOND : null,
+    capturedAt: parseExifCaptureTime(asset.exif ?? {}),
   };
 }
 
@@ -28,6 +34,7 @@ function launchImagePicker(
   if (source === "library") {
     return ImagePicker.launchImageLibraryAsync({
       ...cropOptions,
+      exif: true,
       mediaTypes: kinds.includes("video") ? ["images", "videos"] : ["images"],
       allowsMultipleSelection: maxCount > 1,
       selectionLimit: maxCount,
@@ -37,6 +44,7 @@ function launchImagePicker(
   }
   return ImagePicker.launchCameraAsync({
     ...cropOptions,
+    exif: true,
     mediaTypes: source === "videoCamera" ? ["videos"] : ["images"],
     videoMaxDuration: MAX_VIDEO_DURATION_SECONDS,
     // iOS only. Its default, the highest quality, exceeds the video size limit before videoMaxDuration.
@@ -62,5 +70,25 @@ export async function pickFiles(source: MediaSource, options: PickOptions): Prom
     return pickDocuments(options);
   }
   const { assets } = await launchImagePicker(source, options);
+  if (Platform.OS === "ios") {
+    // expo-image-picker resolves before it dismisses the picker, and reports no end of the dismissal. A Modal that
+    // unmounts in between stays presented, and blocks every touch.
+    await new Promise((resolve) => setTimeout(resolve, IOS_DISMISSAL_DELAY_MS));
+  }
   return (assets ?? []).map(convertToPickedFile);
+}
+
+export async function listRecoveredFiles(): Promise<PickedMediaFile[]> {
+  // expo-image-picker returns a pending result once, and always null on iOS.
+  const result = await ImagePicker.getPendingResultAsync();
+  if (result && "assets" in result && result.assets) {
+    recoveredFiles = result.assets.map(convertToPickedFile);
+  }
+  return recoveredFiles;
+}
+
+export async function clearRecoveredFiles(): Promise<void> {
+  recoveredFiles = [];
+  // This discards the pending result, so a failure to read its file is irrelevant.
+  await ImagePicker.getPendingResultAsync().catch(() => null);
 }

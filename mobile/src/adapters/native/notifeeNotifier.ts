@@ -42,10 +42,14 @@ async function prepareNotification({ id, title, body, channel, payload }: PushMe
   };
 }
 
-async function scheduleMessage(message: PushMessage, dueAt: Date): Promise<void> {
-  // An exact alarm needs a permission that Android 14 denies by default. An inexact one needs none.
+/** An exact alarm needs a permission that Android 14 denies by default. An inexact one needs none. */
+async function isExactAlarmAllowed(): Promise<boolean> {
   const settings = await notifee.getNotificationSettings();
-  const isExact = settings.android.alarm === AndroidNotificationSetting.ENABLED;
+  return settings.android.alarm !== AndroidNotificationSetting.DISABLED;
+}
+
+async function scheduleMessage(message: PushMessage, dueAt: Date): Promise<void> {
+  const isExact = await isExactAlarmAllowed();
   await notifee.createTriggerNotification(await prepareNotification(message), {
     type: TriggerType.TIMESTAMP,
     timestamp: dueAt.getTime(),
@@ -81,12 +85,17 @@ export function createNotifeeNotifier(): SystemNotifier {
   return {
     getPermission: async () => convertToPermission(await notifee.getNotificationSettings()),
     requestPermission: async () => convertToPermission(await notifee.requestPermission()),
+    canPromptWithoutGesture: true,
+    exactAlarms: Platform.select({
+      android: { isAllowed: isExactAlarmAllowed, openSettings: () => notifee.openAlarmPermissionSettings() },
+    }),
     openSettings: () => (Platform.OS === "android" ? notifee.openNotificationSettings() : Linking.openSettings()),
     async displayMessage(message) {
       await notifee.displayNotification(await prepareNotification(message));
     },
     scheduleMessage,
-    cancelScheduledMessages: () => notifee.cancelTriggerNotifications(),
+    listScheduledIds: () => notifee.getTriggerNotificationIds(),
+    cancelScheduledMessages: (ids) => notifee.cancelTriggerNotifications(ids),
     cancelAllMessages: () => notifee.cancelAllNotifications(),
     onPress(handler) {
       let isSubscribed = true;

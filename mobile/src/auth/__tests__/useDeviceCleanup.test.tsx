@@ -1,5 +1,6 @@
 import { renderHook } from "@testing-library/react-native";
 import { createDeviceAdapters } from "../../../jest/adapters/deviceAdapters";
+import { createMediaAdapters, PICKED_PHOTO } from "../../../jest/adapters/mediaAdapters";
 import { createNotificationAdapters } from "../../../jest/adapters/notificationAdapters";
 import { RuntimeContext } from "../../runtime/useRuntime";
 import { loadAuthStore } from "../authStore";
@@ -8,7 +9,7 @@ import { useDeviceCleanup } from "../useDeviceCleanup";
 const SESSION = { token: "token", user: { id: "first-user", language: "en" }, facility: { region: "na" } };
 
 async function renderDeviceCleanup(session) {
-  const adapters = { ...createDeviceAdapters(), ...createNotificationAdapters() };
+  const adapters = { ...createDeviceAdapters(), ...createMediaAdapters(), ...createNotificationAdapters() };
   const authStore = await loadAuthStore(adapters);
   authStore.setState({ session });
   renderHook(useDeviceCleanup, {
@@ -42,4 +43,13 @@ it("retains the cached files while the session continues", async () => {
   await authState.setLanguage("fr");
 
   expect(adapters.deleteCachedFiles).not.toHaveBeenCalled();
+});
+
+it("discards a recovered photo at sign-out", async () => {
+  const { adapters, authState } = await renderDeviceCleanup(SESSION);
+  adapters.media.recoveredFiles.push(PICKED_PHOTO);
+
+  await authState.endSession();
+
+  expect(await adapters.media.listRecoveredFiles()).toEqual([]);
 });

@@ -3,16 +3,17 @@ import { useMutation } from "@tanstack/react-query";
 import type { ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { View } from "react-native";
-import type { MediaSource } from "../../adapters/mediaAdapters";
+import type { MediaSource, PickedMediaFile } from "../../adapters/mediaAdapters";
 import { Button } from "../Button";
 import type { IconName } from "../Icon";
 import { ErrorNotice, Notice } from "../Notice";
-import { Sheet } from "../Sheet";
 import { useErrorTranslator } from "../../i18n/useErrorTranslator";
 import type { LocalMedia } from "../../media/localMedia";
-import { pickMedia } from "../../media/pickMedia";
+import { pickMedia, prepareSelection } from "../../media/pickMedia";
+import { useRecoveredFiles } from "../../media/useRecoveredFiles";
 import { useAdapters } from "../../runtime/useRuntime";
 import { PermissionNotice } from "./PermissionNotice";
+import { VideoRecorder } from "./VideoRecorder";
 
 const SOURCES: Record<MediaSource, { icon: IconName; kind: MediaKind }> = {
   photoCamera: { icon: "camera-outline", kind: "photo" },
@@ -29,9 +30,11 @@ interface MediaPickerProps {
   isSquare?: boolean;
   /** Receives at least one file. */
   onPick(files: LocalMedia[]): void;
+  /** Follows a pick with no rejection. */
+  onComplete?(): void;
 }
 
-/** One button per source, and the reason for each rejected file. `onComplete` follows a pick with no rejection. */
+/** One button per source, and the reason for each rejected file. */
 export function MediaPicker({
   purpose,
   kinds = MEDIA_KINDS_BY_PURPOSE[purpose],
@@ -39,12 +42,16 @@ export function MediaPicker({
   isSquare,
   onPick,
   onComplete,
-}: MediaPickerProps & { onComplete?: () => void }): ReactElement {
+}: MediaPickerProps): ReactElement {
   const { t } = useTranslation("media");
   const translateError = useErrorTranslator();
   const adapters = useAdapters();
+  const { VideoCamera } = adapters.media;
+  const recovery = useRecoveredFiles();
+  const options = { kinds, maxCount, isSquare };
   const selection = useMutation({
-    mutationFn: (source: MediaSource) => pickMedia(adapters, source, { kinds, maxCount, isSquare }),
+    mutationFn: (input: MediaSource | PickedMediaFile[]) =>
+      Array.isArray(input) ? prepareSelection(adapters, input, options) : pickMedia(adapters, input, options),
     onSuccess({ files, rejections, isTruncated }) {
       if (files.length === 0) {
         return;
@@ -57,8 +64,21 @@ export function MediaPicker({
   });
   const sources = adapters.media.sources.filter((source) => kinds.includes(SOURCES[source].kind));
 
+  function addRecoveredFiles(): void {
+    selection.mutate(recovery.files);
+    void recovery.clearFiles();
+  }
+
   return (
     <View className="gap-2">
+      {recovery.files.some(({ kind }) => kinds.includes(kind)) && (
+        <Button
+          icon="refresh"
+          label={t("recovery.add", { count: recovery.files.length })}
+          isDisabled={selection.isPending || maxCount === 0}
+          onPress={addRecoveredFiles}
+        />
+      )}
       {sources.map((source) => (
         <Button
           key={source}
@@ -71,21 +91,18 @@ export function MediaPicker({
         />
       ))}
       <ErrorNotice error={selection.error} />
-      {selection.data?.isCameraPermissionDenied && <PermissionNotice permission="camera" />}
+      {selection.data?.needsRecorder && VideoCamera && (
+        <VideoRecorder
+          VideoCamera={VideoCamera}
+          onRecord={(file) => selection.mutate([file])}
+          onCancel={selection.reset}
+        />
+      )}
+      {selection.data?.deniedPermission && <PermissionNotice permission={selection.data.deniedPermission} />}
       {selection.data?.isTruncated && <Notice tone="warning" message={t("picker.truncated")} />}
       {selection.data?.rejections.map(({ fileName, error }, index) => (
         <Notice key={index} tone="warning" title={fileName} message={translateError(error)} />
       ))}
     </View>
-  );
-}
-
-/** Stays open during the pick, because iOS cannot present the system picker while a modal is closing. */
-export function MediaPickerSheet({ onClose, ...pickerProps }: MediaPickerProps & { onClose(): void }): ReactElement {
-  const { t } = useTranslation("media");
-  return (
-    <Sheet title={t("picker.title")} onClose={onClose}>
-      <MediaPicker {...pickerProps} onComplete={onClose} />
-    </Sheet>
   );
 }

@@ -18,6 +18,9 @@ export const en: typeof fr = {
   permission: {
     title: "Alerts are off on this device",
     explanation: "Allow them to see your reminders and news as they arrive.",
+    careExplanation: "Allow them to be reminded of doses and checks.",
+    inexactTitle: "Reminders can be an hour late",
+    inexactAction: "Allow “Alarms & reminders” for Nidelle.",
     allow: "Allow alerts",
     refusedOnDevice: "Allow Nidelle’s notifications in the device settings.",
     refusedInBrowser: "Allow this site’s notifications with the icon to the left of the address in your browser.",

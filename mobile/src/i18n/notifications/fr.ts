@@ -16,6 +16,9 @@ export const fr = {
   permission: {
     title: "Les alertes sont désactivées sur cet appareil",
     explanation: "Autorisez-les pour voir vos rappels et les nouvelles dès leur arrivée.",
+    careExplanation: "Autorisez-les pour recevoir les rappels de doses et de vérifications.",
+    inexactTitle: "Les rappels peuvent avoir une heure de retard",
+    inexactAction: "Autorisez « Alarmes et rappels » pour Nidelle.",
     allow: "Autoriser les alertes",
     refusedOnDevice: "Autorisez les notifications de Nidelle dans les réglages de l’appareil.",
     refusedInBrowser: "Autorisez les notifications de ce site avec l’icône à gauche de l’adresse, dans le navigateur.",

@@ -44,6 +44,18 @@ it("does not open the camera without permission", async () => {
 
   expect(await pickMedia(adapters, "photoCamera", OPTIONS)).toMatchObject({
     files: [],
-    isCameraPermissionDenied: true,
+    deniedPermission: "camera",
+  });
+});
+
+it("does not open the app's recorder without the microphone permission", async () => {
+  const adapters = createAdapters([]);
+  adapters.media.VideoCamera = jest.fn();
+  adapters.media.requestPermission.mockImplementation(async (permission) => permission === "camera");
+
+  expect(await pickMedia(adapters, "videoCamera", OPTIONS)).toEqual({
+    files: [],
+    rejections: [],
+    deniedPermission: "microphone",
   });
 });

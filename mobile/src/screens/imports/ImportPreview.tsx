@@ -1,8 +1,8 @@
 import type { RosterImportResult, RosterImportRow } from "@nidelle/contracts";
-import { FlashList } from "@shopify/flash-list";
 import type { ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { View } from "react-native";
+import { RecyclingList } from "../../components/layout/RecyclingList";
 import { AppText } from "../../components/AppText";
 import { Notice } from "../../components/Notice";
 import { ChangeSummaryCard } from "./ChangeSummaryCard";
@@ -69,7 +69,7 @@ export function ImportPreview({ fileName, result, ...optionsProps }: ImportPrevi
     </View>
   );
   return (
-    <FlashList
+    <RecyclingList
       // In a browser, a list with no control scrolls from the keyboard only if it is focusable.
       tabIndex={0}
       data={items}

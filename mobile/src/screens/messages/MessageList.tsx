@@ -1,9 +1,10 @@
 import { addDays, type ConversationMember, type Message } from "@nidelle/contracts";
-import { FlashList, type FlashListRef } from "@shopify/flash-list";
+import type { FlashListRef } from "@shopify/flash-list";
 import type { UseInfiniteQueryResult } from "@tanstack/react-query";
 import { useEffect, useMemo, useRef, type ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { ScrollView, View } from "react-native";
+import { RecyclingList } from "../../components/layout/RecyclingList";
 import { useSession, useToday } from "../../auth/useSession";
 import { AppText } from "../../components/AppText";
 import { Button } from "../../components/Button";
@@ -84,7 +85,7 @@ export function MessageList({ conversationId, members, query }: MessageListProps
 
   return (
     <>
-      <FlashList
+      <RecyclingList
         testID="message-list"
         ref={listRef}
         data={items}

@@ -20,6 +20,7 @@ import { Section } from "../../components/layout/Section";
 import { useToast } from "../../components/Toast";
 import { usePushPermission } from "../../notifications/usePushPermission";
 import { EmailPreferenceSection } from "./EmailPreferenceSection";
+import { ExactAlarmCard } from "../../components/notifications/ExactAlarmCard";
 import { PushPermissionCard } from "../../components/notifications/PushPermissionCard";
 
 function CategorySwitch({ category, isEnabled }: { category: NotificationCategory; isEnabled: boolean }): ReactElement {
@@ -48,6 +49,7 @@ export function NotificationPreferencesScreen(): ReactElement {
     <Screen title={t("preferences.title")}>
       <ScrollContent>
         <PushPermissionCard />
+        <ExactAlarmCard />
         {permission === "unsupported" && <Notice tone="warning" message={t("permission.unsupported")} />}
         <SwitchControl
           label={t("preferences.pushEnabled")}

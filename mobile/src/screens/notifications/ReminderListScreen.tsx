@@ -8,6 +8,7 @@ import { QueryList } from "../../components/QueryList";
 import { Screen } from "../../components/layout/Screen";
 import { SegmentedFilter } from "../../components/filters/SegmentedFilter";
 import { useAppNavigation } from "../../routing/useAppNavigation";
+import { ExactAlarmCard } from "../../components/notifications/ExactAlarmCard";
 import { PushPermissionCard } from "../../components/notifications/PushPermissionCard";
 import { ReminderRow } from "./ReminderRow";
 import { useLocalReminders } from "./useLocalReminders";
@@ -32,6 +33,7 @@ export function ReminderListScreen(): ReactElement {
         header={
           <>
             {homeReminders.length > 0 && <PushPermissionCard />}
+            {homeReminders.length > 0 && <ExactAlarmCard />}
             <SegmentedFilter
               label={t("common:actions.filter")}
               options={[

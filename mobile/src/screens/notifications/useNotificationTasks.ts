@@ -7,6 +7,7 @@ import { useShortDateTimeFormatter } from "../../i18n/useShortDateTimeFormatter"
 import { useAppNavigation } from "../../routing/useAppNavigation";
 import { useLocalReminders } from "./useLocalReminders";
 import { useMissingChildren } from "./useMissingChildren";
+import { useReminderPermissionTasks } from "./useReminderPermissionTasks";
 
 export function useNotificationTasks({ roster, notifications }: Home): HomeTasks {
   const { t } = useTranslation("notifications");
@@ -20,6 +21,7 @@ export function useNotificationTasks({ roster, notifications }: Home): HomeTasks
   const dueReminders = useLocalReminders(notifications.reminders, useHome().dataUpdatedAt).filter(
     ({ dueAt, done }) => !done && getLocalDate(dueAt, facility.timezone) <= today,
   );
+  const permissionTasks = useReminderPermissionTasks(notifications.isReminderPushEnabled);
 
   const missingChildTasks: HomeTasks = isStaff(user)
     ? [
@@ -59,5 +61,5 @@ export function useNotificationTasks({ roster, notifications }: Home): HomeTasks
       onPress: () => navigation.navigate("UnreachedRecipientList"),
     },
   ];
-  return [...missingChildTasks, ...emailTasks, ...reminderTasks];
+  return [...missingChildTasks, ...emailTasks, ...permissionTasks, ...reminderTasks];
 }

@@ -10,10 +10,13 @@ jest.mock("expo-file-system", () => ({
   })),
 }));
 
-it.each(["shared", "ImagePicker", "ImageManipulator", "DocumentPicker"])("deletes cache/%s", async (directoryName) => {
-  mockDirectoryPaths.add(`cache/${directoryName}`);
+it.each(["shared", "ImagePicker", "ImageManipulator", "DocumentPicker", "Camera"])(
+  "deletes cache/%s",
+  async (directoryName) => {
+    mockDirectoryPaths.add(`cache/${directoryName}`);
 
-  await deleteCachedFiles();
+    await deleteCachedFiles();
 
-  expect(mockDirectoryPaths.size).toBe(0);
-});
+    expect(mockDirectoryPaths.size).toBe(0);
+  },
+);

@@ -4,11 +4,13 @@ import { File } from "expo-file-system";
 import { ImageManipulator } from "expo-image-manipulator";
 import * as ImagePicker from "expo-image-picker";
 import * as MediaLibrary from "expo-media-library";
-import { useVideoPlayer } from "expo-video";
+import { createVideoPlayer, useVideoPlayer } from "expo-video";
+import { Platform } from "react-native";
 import { nativeMediaAdapters } from "../mediaAdapters";
 
 const mockFileUris = new Set();
 
+jest.mock("expo-camera", () => ({}));
 jest.mock("expo-crypto", () => ({ randomUUID: () => "uuid" }));
 jest.mock("expo-document-picker", () => ({ getDocumentAsync: jest.fn() }));
 jest.mock("expo-image-manipulator", () => ({
@@ -16,13 +18,14 @@ jest.mock("expo-image-manipulator", () => ({
   SaveFormat: { JPEG: "jpeg" },
 }));
 jest.mock("expo-image-picker", () => ({
+  getPendingResultAsync: jest.fn(async () => null),
   launchCameraAsync: jest.fn(),
   launchImageLibraryAsync: jest.fn(),
   UIImagePickerControllerQualityType: { VGA640x480: 3 },
   VideoExportPreset: {},
 }));
 jest.mock("expo-media-library", () => ({ requestPermissionsAsync: jest.fn(), Asset: { create: jest.fn() } }));
-jest.mock("expo-video", () => ({ useVideoPlayer: jest.fn(), VideoView: () => null }));
+jest.mock("expo-video", () => ({ createVideoPlayer: jest.fn(), useVideoPlayer: jest.fn(), VideoView: () => null }));
 jest.mock("expo-file-system", () => {
   class MockFile {
     static downloadFileAsync = jest.fn(async (_url, file) => mockFileUris.add(file.uri));
@@ -52,8 +55,10 @@ const REMOTE_FILE = {
   fileName: "a.mp4",
 };
 const PICK_OPTIONS = { kinds: ["photo", "video"], maxCount: 5 };
+const PHOTO_ASSET = { uri: "file:///cache/ImagePicker/a.jpg", type: "image" };
 
 beforeEach(() => mockFileUris.clear());
+afterEach(() => jest.useRealTimers());
 
 it("asks for write-only access to the gallery", async () => {
   MediaLibrary.requestPermissionsAsync.mockResolvedValue({ granted: false, canAskAgain: false });
@@ -146,4 +151,100 @@ it("streams a video with the session's headers and no cache", () => {
 
   const { url, headers } = REMOTE_FILE;
   expect(useVideoPlayer.mock.lastCall[0]).toEqual({ uri: url, headers, useCaching: false });
+});
+
+it("reads a photo's capture time", async () => {
+  const exif = { DateTimeOriginal: "2027:03:08 09:41:05", OffsetTimeOriginal: "-05:00" };
+  ImagePicker.launchImageLibraryAsync.mockImplementation(async (options) => ({
+    assets: [{ ...PHOTO_ASSET, exif: options.exif ? exif : null }],
+  }));
+
+  expect(await media.pickFiles("library", PICK_OPTIONS)).toMatchObject([{ capturedAt: "2027-03-08T09:41:05-05:00" }]);
+});
+
+it("resolves a pick after the picker's dismissal", async () => {
+  let isPickerPresented;
+  ImagePicker.launchImageLibraryAsync.mockImplementation(async () => {
+    // iOS resolves first, and then animates the dismissal.
+    isPickerPresented = Platform.OS === "ios";
+    setTimeout(() => (isPickerPresented = false), 500);
+    return { assets: [PHOTO_ASSET] };
+  });
+
+  await media.pickFiles("library", PICK_OPTIONS);
+
+  expect(isPickerPresented).toBe(false);
+});
+
+it("has its own video camera on Android only", () => {
+  expect(media.VideoCamera !== null).toBe(Platform.OS === "android");
+});
+
+describe("a pending picker result", () => {
+  beforeEach(() => media.clearRecoveredFiles());
+
+  it("is retained after expo-image-picker has returned it once", async () => {
+    ImagePicker.getPendingResultAsync.mockResolvedValueOnce({ assets: [PHOTO_ASSET] });
+
+    await media.listRecoveredFiles();
+
+    expect(await media.listRecoveredFiles()).toMatchObject([{ uri: PHOTO_ASSET.uri, kind: "photo" }]);
+  });
+
+  it("is discarded even if it was never read", async () => {
+    ImagePicker.getPendingResultAsync.mockResolvedValueOnce({ assets: [PHOTO_ASSET] });
+
+    await media.clearRecoveredFiles();
+
+    expect(await media.listRecoveredFiles()).toEqual([]);
+  });
+});
+
+describe("a video's frame", () => {
+  const VIDEO_URI = "file:///cache/a.mov";
+  const ENCODING = { maxEdgePixels: 640, quality: 0.7 };
+
+  /** As on iOS, `replaceAsync` resolves before the event, and the player has no frame before `sourceLoad`. */
+  function mockVideoPlayer(eventName, payload) {
+    const listeners = {};
+    let isLoaded = false;
+    createVideoPlayer.mockReturnValue({
+      addListener(name, listener) {
+        listeners[name] = listener;
+        return { remove: () => delete listeners[name] };
+      },
+      async replaceAsync() {
+        setTimeout(() => {
+          isLoaded = eventName === "sourceLoad";
+          listeners[eventName]?.(payload);
+        });
+      },
+      generateThumbnailsAsync: async () => (isLoaded ? [{}] : []),
+      release: jest.fn(),
+    });
+  }
+
+  it("is extracted after the source has loaded", async () => {
+    mockVideoPlayer("sourceLoad", {});
+    const image = { width: 16, height: 16, saveAsync: async () => ({ uri: "frame.jpg" }), release: jest.fn() };
+    ImageManipulator.manipulate.mockReturnValue({ renderAsync: async () => image, release: jest.fn() });
+
+    expect(await media.extractVideoFrame(VIDEO_URI, ENCODING)).toBe("frame.jpg");
+  });
+
+  it("fails with the player's error", async () => {
+    mockVideoPlayer("statusChange", { status: "error", error: { message: "Unknown codec" } });
+
+    await expect(media.extractVideoFrame(VIDEO_URI, ENCODING)).rejects.toThrow("Unknown codec");
+  });
+
+  it("times out when the player emits no event", async () => {
+    jest.useFakeTimers();
+    mockVideoPlayer(null);
+
+    const extraction = media.extractVideoFrame(VIDEO_URI, ENCODING);
+    jest.runAllTimers();
+
+    await expect(extraction).rejects.toThrow("timeoutMs");
+  });
 });

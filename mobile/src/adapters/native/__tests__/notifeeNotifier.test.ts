@@ -88,3 +88,27 @@ it("clears the device after a schedule call that is still in flight", async () =
   const [cancelOrder] = notifee.cancelAllNotifications.mock.invocationCallOrder;
   expect(cancelOrder).toBeGreaterThan(scheduleOrder);
 });
+
+it("retains a reminder that is scheduled while a cancellation is still deleting", async () => {
+  const triggerIds = new Set(["obsolete-id", MESSAGE.id]);
+  let finishDeletion;
+  notifee.getTriggerNotificationIds.mockImplementation(async () => [...triggerIds]);
+  notifee.createTriggerNotification.mockImplementation(async ({ id }) => triggerIds.add(id));
+  notifee.cancelTriggerNotifications.mockImplementation(async (ids = triggerIds) => {
+    finishDeletion = () => ids.forEach((id) => triggerIds.delete(id));
+  });
+  const gateway = createPushGateway(createNotifeeNotifier());
+  gateway.register("user-id", { socket: { addFrameListener: jest.fn() }, channelNames: { reminders: "Reminders" } });
+
+  await gateway.cancelRemindersExcept([MESSAGE.id]);
+  await gateway.schedule({ ...MESSAGE, dueAt: DUE_AT.toISOString() });
+  finishDeletion();
+
+  expect([...triggerIds]).toEqual([MESSAGE.id]);
+});
+
+it("reports the exact alarm permission on Android only", async () => {
+  notifee.getNotificationSettings.mockResolvedValue({ android: { alarm: AndroidNotificationSetting.DISABLED } });
+
+  expect(await createNotifeeNotifier().exactAlarms?.isAllowed()).toBe(Platform.select({ android: false }));
+});

@@ -1,7 +1,7 @@
 import type { Group } from "@nidelle/contracts";
-import { FlashList } from "@shopify/flash-list";
 import { useState, type ReactElement, type ReactNode } from "react";
 import { Keyboard, useWindowDimensions, View } from "react-native";
+import { RecyclingList } from "../../../components/layout/RecyclingList";
 import { useRoster } from "../../../api/attendance/queries";
 import { belongsToGroup, useRosterEntries, type RosterEntry } from "../../../components/attendance/rosterEntries";
 import { useMeasuredWidth } from "../../../components/layout/useMeasuredWidth";
@@ -97,9 +97,7 @@ export function TileGrid({
 
   return (
     <View className="flex-1" onLayout={onLayout}>
-      <FlashList
-        // FlashList 2.0.2 throws on the layout event of a row that a change of columnCount has removed.
-        key={columnCount}
+      <RecyclingList
         {...refreshProps}
         data={rows}
         keyExtractor={({ group, index }) => `${group.id}:${index}`}

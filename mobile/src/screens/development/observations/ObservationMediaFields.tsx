@@ -8,7 +8,7 @@ import { useToast } from "../../../components/Toast";
 import type { LocalMedia } from "../../../media/localMedia";
 import { deletePersistedMedia, type PersistedMedia } from "../../../media/persistedMedia";
 import { useAdapters } from "../../../runtime/useRuntime";
-import { MediaPickerSheet } from "../../../components/media/MediaPicker";
+import { MediaPicker } from "../../../components/media/MediaPicker";
 import { PersistedMediaThumbnail } from "../../../components/media/MediaThumbnail";
 import { AttachedMediaThumbnail } from "./AttachedMediaThumbnail";
 import type { ObservationFieldProps } from "./observationFormValues";
@@ -75,19 +75,19 @@ export function ObservationMediaFields({
         </View>
       )}
       <Button
-        variant="tonal"
-        icon="camera-outline"
+        variant={isPickerOpen ? "text" : "tonal"}
+        icon={isPickerOpen ? "chevron-up" : "camera-outline"}
         label={t("observations.addMedia")}
         isLoading={isAddingFiles}
         isDisabled={mediaCount >= MAX_OBSERVATION_MEDIA_COUNT}
-        onPress={() => setIsPickerOpen(true)}
+        onPress={() => setIsPickerOpen(!isPickerOpen)}
       />
       {isPickerOpen && (
-        <MediaPickerSheet
+        <MediaPicker
           purpose="observation"
           maxCount={MAX_OBSERVATION_MEDIA_COUNT - mediaCount}
           onPick={onAddFiles}
-          onClose={() => setIsPickerOpen(false)}
+          onComplete={() => setIsPickerOpen(false)}
         />
       )}
     </>

@@ -5,10 +5,10 @@ import {
   isSleepSection,
   type LogbookSection,
 } from "@nidelle/contracts";
-import { FlashList } from "@shopify/flash-list";
 import { useState, type ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { View } from "react-native";
+import { RecyclingList } from "../../../components/layout/RecyclingList";
 import { useRoster } from "../../../api/attendance/queries";
 import { useLocalLogbookItems } from "../../../api/logbook/outbox";
 import { useIsLogbookAuthor, useLogbookOverview, useLogbookTemplate } from "../../../api/logbook/queries";
@@ -196,7 +196,7 @@ export function GroupLogbook(): ReactElement {
   return (
     <Screen title={t("title")} headerRight={groupButton}>
       <View className="flex-1" onLayout={onLayout}>
-        <FlashList
+        <RecyclingList
           {...refreshProps}
           data={rows}
           keyExtractor={({ id }) => id}

@@ -18,7 +18,7 @@ import {
 } from "@nidelle/dev/testing/medicationFixtures";
 import { fireEvent, screen, waitFor } from "@testing-library/react-native";
 import { createDevice, launchSignedInApp, restartApp } from "../../../../jest/device";
-import { openChildTab } from "../../../../jest/home";
+import { openChildTab, openTask } from "../../../../jest/home";
 import { fillField, openMenuEntry, pressButton, pressElement, setSwitch } from "../../../../jest/interactions";
 import { waitForPersistedTexts } from "../../../../jest/queryCache";
 import { setUpTestServer } from "../../../../jest/server";
@@ -37,13 +37,8 @@ async function openSafetyCard() {
   await pressButton("Safety card");
 }
 
-/** Returns an array that always holds the instant of each reminder that is scheduled on `device`. */
-function spyOnScheduledInstants(device) {
-  const { pushGateway } = device.adapters;
-  const instants = [];
-  jest.spyOn(pushGateway, "schedule").mockImplementation(async ({ dueAt }) => instants.push(dueAt));
-  jest.spyOn(pushGateway, "cancelReminders").mockImplementation(async () => instants.splice(0));
-  return instants;
+function listScheduledInstants({ adapters }) {
+  return adapters.pushGateway.state.scheduledMessages.map(({ dueAt }) => dueAt);
 }
 
 describe("medication form", () => {
@@ -403,7 +398,6 @@ describe("sick child", () => {
 
   it("asks to phone the family offline, and schedules the recheck on the device", async () => {
     const device = createDevice(server);
-    const scheduledInstants = spyOnScheduledInstants(device);
     await launchWithCachedChild((await createTreatment(server)).educator, device);
     await fillFeverReport();
     await server.setReachable(false);
@@ -411,31 +405,51 @@ describe("sick child", () => {
     await pressButton("Save");
 
     await screen.findByText(/hasn’t received this report yet: phone them/);
-    await waitFor(() => expect(scheduledInstants).toEqual([buildTestInstant("11:02")]));
+    await waitFor(() => expect(listScheduledInstants(device)).toEqual([buildTestInstant("11:02")]));
   });
 });
 
 describe("device reminders", () => {
-  async function launchWithUpcomingDose() {
+  async function launchWithPushState(pushState) {
     const { educator } = await createTreatment(server, { doseTimes: ["12:00"] });
     const device = createDevice(server);
-    const scheduledInstants = spyOnScheduledInstants(device);
-    await launchSignedInApp(server, educator, device);
-    await waitFor(() => expect(scheduledInstants).toHaveLength(1));
-    return scheduledInstants;
+    Object.assign(device.adapters.pushGateway.state, pushState);
+    return launchSignedInApp(server, educator, device);
   }
 
-  it("schedules a reminder 2 minutes after an upcoming dose", async () => {
-    expect(await launchWithUpcomingDose()).toEqual([buildTestInstant("12:02")]);
+  async function launchWithUpcomingDose() {
+    const device = await launchWithPushState({ permission: "undetermined" });
+    await waitFor(() => expect(listScheduledInstants(device)).toHaveLength(1));
+    return device;
+  }
+
+  it("schedules a reminder 2 minutes after an upcoming dose, on a phone that was never prompted", async () => {
+    expect(listScheduledInstants(await launchWithUpcomingDose())).toEqual([buildTestInstant("12:02")]);
+  });
+
+  it("leads from Home to the permission after the prompt is refused", async () => {
+    await launchWithPushState({ promptAnswer: "denied" });
+
+    await openTask(/Alerts are off on this device/);
+
+    expect(await screen.findByRole("button", { name: "Allow alerts" })).toBeOnTheScreen();
+  });
+
+  it("leads from Home to Android's exact alarm setting", async () => {
+    const device = await launchWithPushState({ isExactAlarmAllowed: false });
+
+    await openTask(/Reminders can be an hour late/);
+
+    expect(device.adapters.pushGateway.state.settingsOpenCount).toBe(1);
   });
 
   it("cancels the reminder when the server's notification arrives", async () => {
-    const scheduledInstants = await launchWithUpcomingDose();
+    const device = await launchWithUpcomingDose();
     await server.setCurrentTime(buildTestInstant("12:00"));
 
     await server.runScheduledJob("sendDoseReminders");
 
-    await waitFor(() => expect(scheduledInstants).toEqual([]));
+    await waitFor(() => expect(listScheduledInstants(device)).toEqual([]));
   });
 });
 
@@ -460,11 +474,11 @@ describe("offline restart on the next day", () => {
   });
 
   it("schedules the reminder of a child whose arrival is unsent", async () => {
-    const scheduledInstants = spyOnScheduledInstants(await restartOffline("12:00"));
+    const device = await restartOffline("12:00");
 
     await pressButton("Arrival, Léa Tremblay");
 
-    await waitFor(() => expect(scheduledInstants).toEqual([buildTestInstant("12:02", "2027-03-11")]));
+    await waitFor(() => expect(listScheduledInstants(device)).toEqual([buildTestInstant("12:02", "2027-03-11")]));
   });
 });
 

@@ -2,7 +2,7 @@ import { ANNOUNCEMENT_TEXT, createAnnouncement } from "@nidelle/dev/testing/anno
 import { buildTestInstant, createEnrolledChild, getEmailedLink } from "@nidelle/dev/testing/fixtures";
 import { createReminder } from "@nidelle/dev/testing/notificationFixtures";
 import { screen, waitFor } from "@testing-library/react-native";
-import { launchApp, launchSignedInApp, restartApp } from "../../../../jest/device";
+import { createDevice, launchApp, launchSignedInApp, restartApp } from "../../../../jest/device";
 import { findChildTile } from "../../../../jest/home";
 import { openMenuEntry, pressButton, setSwitch } from "../../../../jest/interactions";
 import { setUpTestServer } from "../../../../jest/server";
@@ -16,7 +16,9 @@ function listDisplayedTitles({ adapters }) {
 }
 
 async function launchPollingApp(user) {
-  const device = await launchSignedInApp(server, user);
+  const device = createDevice(server);
+  await device.adapters.pushGateway.requestPermission();
+  await launchSignedInApp(server, user, device);
   await waitFor(() => expect(device.adapters.backgroundTask.registerTask).toHaveBeenCalled());
   return device;
 }

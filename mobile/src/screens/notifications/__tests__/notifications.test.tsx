@@ -41,7 +41,7 @@ async function launchWithDisplayedAlert(client) {
 async function createAlertLink(guardian) {
   await runMissingChildJob(server);
   const link = await getEmailedLink(server, guardian.email);
-  return link.href.replace(/^.*\/app\//, "nidelle://");
+  return `${server.url}${link.pathname}${link.search}`;
 }
 
 async function setAlertLinkAsInitialUrl(device, guardian) {
