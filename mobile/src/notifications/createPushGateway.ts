@@ -11,6 +11,12 @@ export function createPushGateway(notifier: SystemNotifier): PushGateway {
   const receiveHandlers = new Set<(notification: AppNotification) => void>();
   const runSerially = createSerialExecutor();
   let registration: Registration | null = null;
+  let registrationCount = 0;
+
+  /** Each registration has its own ids, so the unfinished deletion of the previous one's reminders spares them. */
+  function buildMessageId(reminderId: string): string {
+    return `${registrationCount}:${reminderId}`;
+  }
 
   /** Operations run in call order, so that one in flight cannot complete after a later cancellation. */
   function enqueueOperation(operation: () => Promise<void>): Promise<void> {
@@ -47,6 +53,7 @@ export function createPushGateway(notifier: SystemNotifier): PushGateway {
 
     register(token, { socket, channelNames }) {
       registration = { token, channelNames };
+      registrationCount += 1;
       return socket.addFrameListener((frame) => {
         if (frame.type === "notification.new" && registration?.token === token) {
           receiveHandlers.forEach((handler) => handler(frame.payload));
@@ -61,19 +68,22 @@ export function createPushGateway(notifier: SystemNotifier): PushGateway {
       const { token, channelNames } = registration;
       const channel = { id: "reminders", name: channelNames.reminders } as const;
       const payload = { token, notificationId: null, target };
-      await enqueueOperation(() => notifier.scheduleMessage({ id, title, body, channel, payload }, new Date(dueAt)));
+      const message = { id: buildMessageId(id), title, body, channel, payload };
+      await enqueueOperation(() => notifier.scheduleMessage(message, new Date(dueAt)));
     },
     onReceive(handler) {
       receiveHandlers.add(handler);
       return () => void receiveHandlers.delete(handler);
     },
-    cancelRemindersExcept: (retainedIds) =>
-      enqueueOperation(async () => {
+    cancelRemindersExcept(reminderIds) {
+      const retainedIds = reminderIds.map(buildMessageId);
+      return enqueueOperation(async () => {
         const obsoleteIds = (await notifier.listScheduledIds()).filter((id) => !retainedIds.includes(id));
         if (obsoleteIds.length > 0) {
           await notifier.cancelScheduledMessages(obsoleteIds);
         }
-      }),
+      });
+    },
     clearDevice() {
       registration = null;
       return enqueueOperation(notifier.cancelAllMessages);

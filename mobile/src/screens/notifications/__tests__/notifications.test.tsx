@@ -9,7 +9,7 @@ import { findChildTile, openTask } from "../../../../jest/home";
 import { fillField, openMenuEntry, openTab, pressButton, setSwitch } from "../../../../jest/interactions";
 import { setUpTestServer } from "../../../../jest/server";
 
-const ABSENCE_FORM_LABEL = "First day";
+const NOTICE_SCREEN_TEXT = "New notice";
 const CALL_BUTTON = { name: "Call Sophie Tremblay" };
 
 const server = setUpTestServer();
@@ -57,7 +57,7 @@ describe("inbox", () => {
     await pressButton("Notifications, 1 unread");
     await pressButton(/Léa was expected at/);
 
-    expect(await screen.findByLabelText(ABSENCE_FORM_LABEL)).toBeOnTheScreen();
+    expect(await screen.findByText(NOTICE_SCREEN_TEXT)).toBeOnTheScreen();
   });
 
   it("marks every item as read", async () => {
@@ -119,7 +119,7 @@ describe("emailed link", () => {
     await fillField("Password", TEST_PASSWORD);
     await pressButton("Sign in");
 
-    expect(await screen.findByLabelText(ABSENCE_FORM_LABEL)).toBeOnTheScreen();
+    expect(await screen.findByText(NOTICE_SCREEN_TEXT)).toBeOnTheScreen();
   });
 
   it("opens its screen while the app is running", async () => {
@@ -130,7 +130,7 @@ describe("emailed link", () => {
 
     act(() => handleUrl({ url }));
 
-    expect(await screen.findByLabelText(ABSENCE_FORM_LABEL)).toBeOnTheScreen();
+    expect(await screen.findByText(NOTICE_SCREEN_TEXT)).toBeOnTheScreen();
   });
 
   it("switches to the account's profile that received it", async () => {
@@ -141,7 +141,7 @@ describe("emailed link", () => {
 
     restartApp(device);
 
-    expect(await screen.findByLabelText(ABSENCE_FORM_LABEL)).toBeOnTheScreen();
+    expect(await screen.findByText(NOTICE_SCREEN_TEXT)).toBeOnTheScreen();
   });
 
   it("explains a link that belongs to another account", async () => {
