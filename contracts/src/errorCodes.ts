@@ -23,6 +23,7 @@ import { PRIVACY_ERROR_CODES } from "./privacy";
 import { REPORT_ERROR_CODES } from "./reports";
 import { ROOM_ERROR_CODES } from "./rooms";
 import { SHARED_DEVICE_ERROR_CODES } from "./sharedDevices";
+import { STATEMENT_ERROR_CODES } from "./statements";
 
 /** Every code that the API can return. The app has a translation for each. */
 export const ERROR_CODES = [
@@ -48,6 +49,7 @@ export const ERROR_CODES = [
   ...PAPERWORK_ERROR_CODES,
   ...PRIVACY_ERROR_CODES,
   ...REPORT_ERROR_CODES,
+  ...STATEMENT_ERROR_CODES,
   ...ROOM_ERROR_CODES,
   ...SHARED_DEVICE_ERROR_CODES,
 ];

@@ -31,3 +31,4 @@ export * from "./rollCalls";
 export * from "./rooms";
 export * from "./sharedDevices";
 export * from "./socket";
+export * from "./statements";

@@ -5,6 +5,8 @@ export type ResourceName =
   | "announcements"
   | "archives"
   | "attendance"
+  /** Attendance without today's routine events, for a read that is too costly to repeat at each check-in. */
+  | "attendanceCorrections"
   | "attendanceSheets"
   | "auditEvents"
   | "certifications"
@@ -40,6 +42,7 @@ export type ResourceName =
   | "rooms"
   | "safetyProfiles"
   | "sharedDevices"
+  | "statements"
   | "timelines"
   | "users";
 
@@ -52,6 +55,7 @@ export const ONLINE_ONLY_RESOURCES: readonly ResourceName[] = [
   "dashboard",
   "documents",
   "retention",
+  "statements",
   // A stored copy would be taken for the current state.
   "aiStatus",
   "facility",

@@ -130,15 +130,15 @@ async function seedAgreement(context: ServiceContext, child: DemoChild): Promise
       feeCents: isQuebec ? 965 : 210,
       feeUnit: isQuebec ? "day" : "hour",
       paymentFrequency: "monthly",
-      additionalFees: [{ description: "Retard après la fermeture, par 15 minutes", amountCents: 500 }],
+      chargesClosures: isQuebec,
+      lateFeeCents: 500,
+      lateFeeMinutes: 15,
+      additionalFees: [{ description: "Sortie à la ferme", amountCents: 1200 }],
       conditions: "Les jours de fermeture figurent au calendrier de l’application.",
     },
   });
-  const signers = [context.actor, child.guardian];
-  await requestSignatures(context, documentId, { signers: signers.map(({ id }) => id) });
-  for (const actor of signers) {
-    await signDemoDocument({ ...context, actor }, documentId);
-  }
+  await requestSignatures(context, documentId, { signers: [child.guardian.id], isSilent: true });
+  await signDemoDocument({ ...context, actor: child.guardian }, documentId);
 }
 
 export async function seedPaperwork(demo: DemoFacility): Promise<void> {
@@ -149,7 +149,10 @@ export async function seedPaperwork(demo: DemoFacility): Promise<void> {
   const context = buildEarlierContext(demo, demo.context.actor, HISTORY_DAY_COUNT, "17:20");
   const registration = await seedSignedRegistration(demo, firstChild, HISTORY_DAY_COUNT);
   await acceptRegistration(context, registration.id, registration);
-  await seedAgreement(context, firstChild);
+  // The last child has none, so that month end has one to flag.
+  for (const child of demo.children.slice(0, -1)) {
+    await seedAgreement(context, child);
+  }
   if (context.facility.region === "na") {
     await seedContributions(context, firstChild);
   }

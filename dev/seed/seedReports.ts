@@ -1,41 +1,53 @@
 import { generateSheet, signAndSendSheet } from "@nidelle/backend/src/services/reports/attendanceSheetService";
 import { updateSettings } from "@nidelle/backend/src/services/reports/sheetSettingsService";
+import type { ServiceContext } from "@nidelle/backend/src/services/serviceContext";
+import { createPayment } from "@nidelle/backend/src/services/statements/paymentService";
+import { issueStatements } from "@nidelle/backend/src/services/statements/statementIssueService";
+import { listStatements } from "@nidelle/backend/src/services/statements/statementService";
 import {
   addDays,
   getCalendarMonth,
-  listWeekStarts,
+  getMonth,
+  MAX_PAGE_SIZE,
   usesHomeProviderSheet,
   type DatePeriod,
-  type SheetPayments,
 } from "@nidelle/contracts";
 import type { DemoChild, DemoFacility } from "./demoFacility";
 import { buildDemoStroke, signDemoDocument } from "./demoSignatures";
 
 /** The other children have no sheet, so that the manager can run a batch. */
 const SENT_SHEET_COUNT = 3;
-const DAILY_RATE_CENTS = 965;
 
-function buildPayments(child: DemoChild, period: DatePeriod): SheetPayments {
-  const amount = (Object.keys(child.schedule).length * DAILY_RATE_CENTS) / 100;
-  const weeks = listWeekStarts(period).map((weekStart) => ({
-    weekStart,
-    paidOn: addDays(weekStart, 4),
-    amount,
-    balance: 0,
-  }));
-  return { guardianId: child.guardian.id, weeks: weeks.filter(({ paidOn }) => paidOn <= period.to) };
+/** Issues half of the statements. Each of those families paid half in mid-month, and all but the first paid the rest. */
+async function seedStatements(context: ServiceContext, children: DemoChild[], period: DatePeriod): Promise<void> {
+  const month = getMonth(period.from);
+  const { items } = await listStatements(context, { month, limit: MAX_PAGE_SIZE });
+  const statements = [];
+  for (const [index, child] of children.slice(0, children.length / 2).entries()) {
+    const { agreementId, amountCents } = items.find(({ childId }) => childId === child.id) ?? {};
+    if (!agreementId || !amountCents) {
+      continue;
+    }
+    const account = { childId: child.id, payerId: child.guardian.id, note: "Virement" };
+    const halfCents = Math.ceil(amountCents / 2);
+    await createPayment(context, { ...account, paidOn: addDays(period.from, 14), amountCents: halfCents });
+    if (index > 0) {
+      await createPayment(context, { ...account, paidOn: period.to, amountCents: amountCents - halfCents });
+    }
+    statements.push({ agreementId, amountCents });
+  }
+  await issueStatements(context, { month, statements });
 }
 
 export async function seedReports({ context, children }: DemoFacility): Promise<void> {
   const period = getCalendarMonth(context.today, -1);
-  const isHomeProvider = usesHomeProviderSheet(context.facility);
-  if (isHomeProvider) {
+  await seedStatements(context, children, period);
+  if (usesHomeProviderSheet(context.facility)) {
     await updateSettings(context, { coordinatingOffice: "BC Les Trois Rives" });
   }
 
   for (const [index, child] of children.slice(0, SENT_SHEET_COUNT).entries()) {
-    const payments = isHomeProvider ? buildPayments(child, period) : null;
-    const document = await generateSheet(context, { childId: child.id, ...period, payments });
+    const document = await generateSheet(context, { childId: child.id, ...period });
     await signAndSendSheet(context, document, { strokes: [buildDemoStroke(context.actor.name)] });
     // The first sheet awaits the guardian of the test logins.
     if (index > 0) {

@@ -9,6 +9,7 @@ import * as logbookEntryService from "../services/logbook/logbookEntryService";
 import type { ServiceContext } from "../services/serviceContext";
 import { groupItems } from "../utils/arrays";
 import { listRecordSources } from "./archiveRecords";
+import { generateBillingEntries } from "./billingEntries";
 import { buildFileName } from "./fileNames";
 import type { ZipEntry } from "./zipFile";
 
@@ -84,6 +85,8 @@ export async function* generateEntries(
     const name = `${ARCHIVE_TEXTS[context.actor.language].directories.logbook}/${month}.pdf`;
     yield { name, content: Readable.from(bytes), modifiedAt, shouldCompress: false };
   }
+
+  yield* generateBillingEntries(context, childId);
 
   if (faceImage) {
     yield { name: FACE_ENTRY_NAME, content: Readable.from(faceImage.jpeg), modifiedAt, shouldCompress: false };

@@ -4,6 +4,7 @@ import type { Page, PageQuery } from "@nidelle/contracts";
 import * as familyContactRepository from "../repositories/notices/familyContactRepository";
 import * as staffRecordRepository from "../repositories/privacy/archiveStaffRecordRepository";
 import * as rollCallRepository from "../repositories/rollCalls/rollCallRepository";
+import * as manualLineRepository from "../repositories/statements/manualLineRepository";
 import * as absenceService from "../services/absences/absenceService";
 import * as accidentReportService from "../services/paperwork/accidentReportService";
 import * as agreementService from "../services/paperwork/agreementService";
@@ -24,13 +25,16 @@ import * as registrationService from "../services/paperwork/registrationService"
 import * as rosterService from "../services/attendance/rosterService";
 import * as safetyProfileService from "../services/meals/safetyProfileService";
 import type { ServiceContext } from "../services/serviceContext";
+import * as paymentService from "../services/statements/paymentService";
+import * as receiptService from "../services/statements/receiptService";
+import * as statementService from "../services/statements/statementService";
 
 type Records = AsyncIterable<unknown>;
 type ChildQuery = PageQuery & { childId: string };
 type ListService<Query> = (context: ServiceContext, query: Query) => Promise<Page<unknown>>;
 
 /** Larger than an API page, so that one query reads most lists. It still bounds the memory of the job. */
-const ARCHIVE_PAGE_SIZE = 20_000;
+export const ARCHIVE_PAGE_SIZE = 20_000;
 
 async function* iteratePages(loadPage: (query: PageQuery) => Promise<Page<unknown>>): Records {
   let cursor: string | undefined;
@@ -74,6 +78,9 @@ function listManagerRecordSources(context: ServiceContext, childId: string): Rec
     "missing-child-alerts": iterateRows(() => staffRecordRepository.listMissingChildAlerts(db, childId)),
     "override-requests": iterateRows(() => staffRecordRepository.listOverrideRequests(db, childId)),
     "roll-call-events": iterateRows(() => rollCallRepository.listChildEvents(db, childId)),
+    "statement-lines": iterateRows(() =>
+      manualLineRepository.listLines(db, { facilityId: context.facility.id, childIds: [childId] }),
+    ),
   };
 }
 
@@ -115,6 +122,9 @@ export function listRecordSources(
     registrations: iteratePaperwork(registrationService.listRegistrations),
     agreements: iteratePaperwork(agreementService.listAgreements),
     "contribution-applications": iteratePaperwork(contributionService.listApplications),
+    statements: iterateList(statementService.listIssuedStatements),
+    payments: iterateList(paymentService.listPayments),
+    receipts: iterateList(receiptService.listIssuedReceipts),
     medications: iterateList(medicationService.listMedications),
     "medication-doses": iteratePages((query) =>
       medicationDoseService.listDoses(context, { ...query, childId, filter: "all" }),

@@ -15,6 +15,10 @@ export const reportController: Controllers<typeof reportEndpoints> = {
     const bytes = await sheetOverviewService.mergeSheets(context, period);
     response.attachment(`attendance-sheets-${period.from}-${period.to}.pdf`).send(bytes);
   },
+  exportAttendance: async (context, { query }, { response }) => {
+    const bytes = await sheetOverviewService.exportAttendance(context, query);
+    response.attachment(`attendance-${query.from}-${query.to}.${query.format}`).send(bytes);
+  },
   startSheetBatch: (context, { body }) => sheetBatchService.startBatch(context, body),
   getSheetSettings: (context) => sheetSettingsService.getSettings(context),
   updateSheetSettings: (context, { body }) => sheetSettingsService.updateSettings(context, body),

@@ -17,11 +17,15 @@ function encodeCursor({ sortKey, id }: Cursor): string {
   return Buffer.from(JSON.stringify({ sortKey, id })).toString("base64url");
 }
 
+function buildCursorError(): DomainError {
+  return new DomainError("VALIDATION_FAILED", "cursor must be the nextCursor value of a previous page");
+}
+
 function decodeCursor(cursor: string): Cursor {
   try {
     return cursorSchema.parse(JSON.parse(Buffer.from(cursor, "base64url").toString()));
   } catch {
-    throw new DomainError("VALIDATION_FAILED", "cursor must be the nextCursor value of a previous page");
+    throw buildCursorError();
   }
 }
 
@@ -50,4 +54,16 @@ export async function queryPage<Item extends { id: string }>(
     delete item.sortKey;
   }
   return { items, nextCursor };
+}
+
+/** Pages a list that is computed in memory. Its cursor is an offset. */
+export function slicePage<Item>(items: Item[], { cursor, limit }: PageQuery): Page<Item> {
+  const offsetText = cursor ? Buffer.from(cursor, "base64url").toString() : "0";
+  if (!/^\d+$/.test(offsetText)) {
+    throw buildCursorError();
+  }
+  const start = Number(offsetText);
+  const end = start + limit;
+  const nextCursor = end < items.length ? Buffer.from(String(end)).toString("base64url") : null;
+  return { items: items.slice(start, end), nextCursor };
 }

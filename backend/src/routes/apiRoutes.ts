@@ -27,6 +27,7 @@ import { reportController } from "../controllers/reportController";
 import { rollCallController } from "../controllers/rollCallController";
 import { roomController } from "../controllers/roomController";
 import { sharedDeviceController } from "../controllers/sharedDeviceController";
+import { statementController } from "../controllers/statementController";
 import { buildBatchRoutes } from "./batchRoute";
 import { buildRoutes, createRouter } from "./mountEndpoint";
 
@@ -59,6 +60,7 @@ const routes = [
   ...buildRoutes(contracts.rollCallEndpoints, rollCallController),
   ...buildRoutes(contracts.roomEndpoints, roomController),
   ...buildRoutes(contracts.sharedDeviceEndpoints, sharedDeviceController),
+  ...buildRoutes(contracts.statementEndpoints, statementController),
 ];
 
 export const publicRouter = createRouter(routes.filter(({ endpoint }) => endpoint.roles === "public"));

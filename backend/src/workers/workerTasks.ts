@@ -11,6 +11,7 @@ import { drawPdf } from "../pdf/drawPdf";
 import { buildPdfContext, type PdfOrigin, type RenderedPdf } from "../pdf/pdfContent";
 import { convertPhotoToPdf, isReadablePdf, mergePdfs } from "../pdf/pdfFiles";
 import { resolvePdfContent, type PdfSource } from "../pdf/pdfTemplates";
+import { encodeSpreadsheet } from "../spreadsheets/spreadsheetFile";
 
 const TASKS = {
   renderPdf({ origin, source }: { origin: PdfOrigin; source: PdfSource }) {
@@ -26,6 +27,7 @@ const TASKS = {
     convertPhotoToPdf(buildPdfContext(origin), photo),
   isReadablePdf: async (filePath: string) => isReadablePdf(await readFile(filePath)),
   mergePdfs,
+  encodeSpreadsheet,
   parseRoster: (input: { content: Uint8Array; context: ParserContext; options: RosterImportOptions }) =>
     parseRoster(Buffer.from(input.content), input.context, input.options),
 };

@@ -21,6 +21,11 @@ export const accessCases = [
       return { query: FEBRUARY };
     },
   },
+  {
+    route: "GET /attendance-sheets/export",
+    expected: ANY_MANAGER,
+    buildRequest: () => ({ query: { ...FEBRUARY, format: "csv" } }),
+  },
   { route: "POST /attendance-sheets/batches", expected: MANAGER_RECORD, buildRequest: buildSheetRequest },
   { route: "GET /attendance-sheets/settings", expected: ANY_MANAGER },
   {

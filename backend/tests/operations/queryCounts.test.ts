@@ -5,6 +5,7 @@ import {
   createEnrolledChild,
   createFacility,
   createGroup,
+  createGuardianship,
   getSuccessBody,
   buildTestInstant,
 } from "@nidelle/dev/testing/fixtures";
@@ -12,6 +13,7 @@ import { buildRosterCsv, importRoster } from "@nidelle/dev/testing/importFixture
 import { createLogbookItem } from "@nidelle/dev/testing/logbookFixtures";
 import { buildArchive } from "@nidelle/dev/testing/privacyFixtures";
 import { createPastVisit, createTrackedChild } from "@nidelle/dev/testing/reportFixtures";
+import { createSignedAgreement, issueStatements } from "@nidelle/dev/testing/statementFixtures";
 import pg from "pg";
 import { expect, it, vi } from "vitest";
 import { setUpTestServer } from "../support/server";
@@ -88,12 +90,25 @@ async function countArchiveQueries(dayCount) {
   return countQueries(() => buildArchive(server, guardianClient, child.id));
 }
 
+async function countStatementQueries(childCount) {
+  const fixture = await createTrackedChild(server);
+  const { managerClient, group, guardian } = fixture;
+  for (let index = 0; index < childCount; index += 1) {
+    const child = await createChild(managerClient, { groupId: group.id, firstName: `Enfant ${index}` });
+    await createGuardianship(managerClient, { childId: child.id, userId: guardian.id });
+    await createSignedAgreement({ ...fixture, child });
+  }
+  await server.runPendingJobs();
+  return countQueries(() => issueStatements(fixture));
+}
+
 it.each([
   ["a roster import", countImportQueries],
   ["the pending invitations", countInvitationQueries],
   ["an announcement, its reminder and its deletion", countAnnouncementQueries],
   ["a group change", countGroupChangeQueries],
   ["an archive", countArchiveQueries],
+  ["a month of statements, listed and issued", countStatementQueries],
 ])("runs as many queries for 5 records as for 1 in %s", async (_description, countOperationQueries) => {
   const expectedCount = await countOperationQueries(1);
 

@@ -76,6 +76,7 @@ describe("after the erasure of a full record", () => {
 
     expect(rows.map((row) => row.kind)).toEqual([
       "accident",
+      "agreement",
       "attendance_sheet",
       "authorization",
       "authorization",

@@ -20,6 +20,13 @@ import {
 import { createRollCallEvent } from "@nidelle/dev/testing/rollCallFixtures";
 import { buildArchive } from "@nidelle/dev/testing/privacyFixtures";
 import { createSignedSheet } from "@nidelle/dev/testing/reportFixtures";
+import {
+  createManualLine,
+  createPayment,
+  createSignedAgreement,
+  issueReceipts,
+  issueStatements,
+} from "@nidelle/dev/testing/statementFixtures";
 
 /** Every erasable free-text field of the fixture holds this value. */
 export const MARKER = "erasure-marker";
@@ -56,6 +63,14 @@ async function createDailyRecords(server, fixture) {
   });
 }
 
+async function createBillingRecords(fixture) {
+  const agreement = await createSignedAgreement(fixture, { conditions: MARKER });
+  await issueStatements(fixture);
+  await createManualLine(fixture, agreement.id, { month: "2027-03", description: MARKER });
+  await createPayment(fixture, { note: MARKER });
+  await issueReceipts(fixture);
+}
+
 export async function createRecordsInEveryArea(server, fixture) {
   const { child, managerClient, educatorClient, guardianClient } = fixture;
   await createDailyRecords(server, fixture);
@@ -63,6 +78,7 @@ export async function createRecordsInEveryArea(server, fixture) {
   await uploadDocument(fixture, { title: MARKER });
   await createAccidentReport(fixture);
   await createAgreement(fixture);
+  await createBillingRecords(fixture);
   await createSignedRegistration(fixture);
   await createCompleteApplication(fixture);
   await createMedication(fixture, { name: MARKER });

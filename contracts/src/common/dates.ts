@@ -50,6 +50,11 @@ export function getCalendarYear(date: string): number {
   return Number(date.slice(0, "YYYY".length));
 }
 
+/** Returns the `YYYY-MM` of `date`. */
+export function getMonth(date: string): string {
+  return date.slice(0, "YYYY-MM".length);
+}
+
 /** Uses Date, which is 50 times faster than Luxon, because reports call this for each child-day. */
 export function getWeekday(date: string): Weekday {
   // getUTCDay counts from Sunday, and WEEKDAYS from Monday.
@@ -68,8 +73,8 @@ export function getWeekStart(date: string): string {
 /** Returns every date from `from` to `to`, both inclusive. */
 export function listDates(from: string, to: string): string[] {
   const dates: string[] = [];
-  for (let date = from; date <= to; date = addDays(date, 1)) {
-    dates.push(date);
+  for (let timeMs = Date.parse(from); timeMs <= Date.parse(to); timeMs += DAY_MS) {
+    dates.push(new Date(timeMs).toISOString().slice(0, "YYYY-MM-DD".length));
   }
   return dates;
 }

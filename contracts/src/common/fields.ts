@@ -22,6 +22,9 @@ export const reasonSchema = createTextSchema(500).min(1);
 export const phoneSchema = createTextSchema(40).min(1).regex(/\d{2}/, "phone must contain digits");
 export const emailSchema = z.string().trim().toLowerCase().min(1).max(254).pipe(z.email());
 export const dateSchema = z.iso.date().refine(isSupportedDate, `date must be between ${MIN_DATE} and ${MAX_DATE}`);
+export const monthSchema = z
+  .string()
+  .refine((month) => dateSchema.safeParse(`${month}-01`).success, "month must be YYYY-MM");
 export const instantSchema = z.iso
   .datetime({ offset: true })
   .refine(isSupportedDate, `instant must be between ${MIN_DATE} and ${MAX_DATE}`);

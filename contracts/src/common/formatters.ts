@@ -52,3 +52,8 @@ export function formatTimezone(timezone: string, date: string): string {
   const hasCity = timezone !== "UTC" && !timezone.startsWith("Etc/");
   return hasCity ? `${city} (${offset})` : offset;
 }
+
+/** Formats a duration as "8 h 05". */
+export function formatHours(minuteCount: number): string {
+  return `${Math.floor(minuteCount / 60)} h ${String(minuteCount % 60).padStart(2, "0")}`;
+}

@@ -3,6 +3,7 @@ export * from "./edits";
 export * from "./fields";
 export * from "./formatters";
 export * from "./pagination";
+export * from "./spreadsheets";
 export * from "./text";
 export { loadAsciiTable } from "./asciiTable";
 

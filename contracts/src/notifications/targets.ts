@@ -17,6 +17,7 @@ export const notificationTargetSchema = z.discriminatedUnion("screen", [
   z.object({ screen: z.literal("AttendanceSheetList"), params: z.object({ from: date, to: date }) }),
   z.object({ screen: z.literal("AuditLog"), params: z.object({ actorId: id }) }),
   z.object({ screen: z.literal("AuthorizationRecord"), params: z.object({ authorizationId: id }) }),
+  z.object({ screen: z.literal("Billing") }),
   z.object({ screen: z.literal("CertificationRecord"), params: z.object({ certificationId: id }) }),
   z.object({ screen: z.literal("ChildArchive"), params: z.object({ childId: id }) }),
   z.object({ screen: z.literal("ChildAttendance"), params: z.object({ childId: id, date }) }),

@@ -21,6 +21,12 @@ export const agreementTermsSchema = z
     feeCents: amountCentsSchema,
     feeUnit: z.enum(FEE_UNITS),
     paymentFrequency: z.enum(PAYMENT_FREQUENCIES),
+    /** It has no effect on a weekly or monthly fee, which is flat. */
+    chargesClosures: z.boolean().optional(),
+    /** For a pickup after the facility's closing time. */
+    lateFeeCents: amountCentsSchema.nullish(),
+    /** The late fee applies to each started interval of this length. When null, it applies once for each pickup. */
+    lateFeeMinutes: z.int().min(1).max(60).nullish(),
     additionalFees: z
       .array(z.strictObject({ description: nameSchema, amountCents: amountCentsSchema }))
       .max(MAX_ADDITIONAL_FEE_COUNT),
@@ -33,6 +39,9 @@ export const agreementTermsSchema = z
     params: { code: "AGREEMENT_HOURS_INVALID" },
   });
 export type AgreementTerms = z.infer<typeof agreementTermsSchema>;
+
+/** The meaning of the optional terms when they are absent. */
+export const DEFAULT_FEE_TERMS = { chargesClosures: false, lateFeeCents: null, lateFeeMinutes: null };
 
 const agreementContentSchema = z.strictObject({
   terms: agreementTermsSchema,

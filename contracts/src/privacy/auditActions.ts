@@ -62,8 +62,10 @@ export const AUDIT_ACTIONS_BY_CATEGORY = {
   ],
   exports: [
     ...defineActions("archive", ["requested", "downloaded", "deleted"]),
-    ...defineActions("attendance_sheets", ["started", "downloaded"]),
+    ...defineActions("attendance_sheets", ["started", "downloaded", "exported"]),
     ...defineActions("document", ["exported"]),
+    ...defineActions("receipt", ["exported"]),
+    ...defineActions("statement", ["exported"]),
   ],
   erasures: [
     ...defineActions("child", ["erased"]),
@@ -102,12 +104,16 @@ export const AUDIT_ACTIONS_BY_CATEGORY = {
     ...defineActions("message", ["deleted"]),
     ...defineActions("missing_child", ["resolved", "reopened"]),
     ...defineActions("observation", ["created", "updated", "deleted"]),
+    ...defineActions("payment", ["created", "updated", "deleted"]),
     ...defineActions("plan_item", ["created", "updated", "deleted", "copied"]),
     ...defineActions("portrait", ["created", "updated", "deleted", "published", "withdrawn"]),
+    ...defineActions("receipt", ["issued"]),
     ...defineActions("registration", ["created", "updated", "accepted", "archived"]),
     ...defineActions("roll_call", ["started", "finished"]),
     ...defineActions("roster", ["imported"]),
     ...defineActions("staff_attendance", ["recorded"]),
+    ...defineActions("statement", ["issued"]),
+    ...defineActions("statement_line", ["created", "updated", "deleted"]),
   ],
 } satisfies Record<AuditCategory, unknown>;
 

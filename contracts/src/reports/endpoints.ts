@@ -1,10 +1,12 @@
 import { documentSchema } from "../documents/documents";
 import type { Endpoint } from "../endpoint";
 import {
+  attendanceExportQuerySchema,
   generateSheetSchema,
   sheetBatchSchema,
   sheetOverviewSchema,
   sheetPeriodSchema,
+  sheetSelectionSchema,
   sheetSettingsSchema,
   startSheetBatchSchema,
   updateSheetSettingsSchema,
@@ -19,7 +21,7 @@ export const reportEndpoints = {
     query: sheetPeriodSchema,
     response: sheetOverviewSchema,
     resource: "attendanceSheets",
-    dependsOn: ["documents", "attendance", "conflicts", "children"],
+    dependsOn: ["documents", "attendance", "conflicts", "children", "groups", "users"],
   },
   generateSheet: {
     method: "POST",
@@ -35,8 +37,16 @@ export const reportEndpoints = {
     method: "GET",
     path: "/attendance-sheets/pdf",
     roles: ["manager"],
-    query: sheetPeriodSchema,
+    query: sheetSelectionSchema,
     downloadType: "application/pdf",
+    resource: "attendanceSheets",
+  },
+  exportAttendance: {
+    method: "GET",
+    path: "/attendance-sheets/export",
+    roles: ["manager"],
+    query: attendanceExportQuerySchema,
+    downloadType: "application/octet-stream",
     resource: "attendanceSheets",
   },
   startSheetBatch: {
@@ -70,7 +80,7 @@ export const reportEndpoints = {
     query: dashboardQuerySchema,
     response: dashboardSchema,
     resource: "dashboard",
-    dependsOn: ["closures", "groups"],
+    dependsOn: ["attendanceCorrections", "children", "closures", "groups"],
   },
   exportDashboard: {
     method: "POST",

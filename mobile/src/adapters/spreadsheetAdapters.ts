@@ -9,6 +9,8 @@ export interface SpreadsheetAdapter {
   pickFile(): Promise<PickedSpreadsheet | null>;
   /** Opens the share sheet on a phone, and starts a download in a browser. */
   saveCsvFile(fileName: string, text: string): Promise<void>;
+  /** Like saveCsvFile, for a file that the server wrote. */
+  saveFile(fileName: string, contentType: string, bytes: Uint8Array<ArrayBuffer>): Promise<void>;
 }
 
 export interface SpreadsheetAdapters {

@@ -18,7 +18,7 @@ export function useSheetSettings(): UseQueryResult<SheetSettings> {
   return useEndpointQuery(reportEndpoints.getSheetSettings, {});
 }
 
-/** It does not depend on "attendance": every check-in would recompute a period of up to a year. */
+/** A correction refetches it. Today's check-ins do not, because each would recompute a period of up to a year. */
 export function useDashboard(query: DashboardQuery): UseQueryResult<Dashboard> {
   return useQuery({
     ...buildQueryOptions(useApiClient(), reportEndpoints.getDashboard, { query }),

@@ -6,6 +6,8 @@ import { Icon } from "./Icon";
 interface ListRowProps {
   title: string;
   subtitle?: string | null;
+  /** Text at the end of the row, such as an amount. */
+  value?: string;
   /** An Avatar or an IconTile. */
   leading?: ReactNode;
   /** Rendered outside the row's pressable area, so it can be a button. It replaces the chevron. */
@@ -24,6 +26,7 @@ const FOCUS_RING_CLASSES = "web:rounded-card web:[outline-offset:-3px]";
 export function ListRow({
   title,
   subtitle,
+  value,
   leading,
   trailing,
   children,
@@ -43,6 +46,7 @@ export function ListRow({
         )}
         {Children.toArray(children).length > 0 && <View className="flex-row flex-wrap gap-1">{children}</View>}
       </View>
+      {Boolean(value) && <AppText variant="strong">{value}</AppText>}
       {isCheckbox && <Icon name={isChecked ? "checkmark-circle" : "ellipse-outline"} color="primary" size={28} />}
       {onPress && !trailing && !isCheckbox && <Icon name="chevron-forward" color="secondary" size={18} />}
     </>

@@ -27,6 +27,7 @@ import { reports } from "./reports";
 import { rollCalls } from "./rollCalls";
 import { rooms } from "./rooms";
 import { sharedDevices } from "./sharedDevices";
+import { statements } from "./statements";
 
 export const namespaces = {
   common,
@@ -58,6 +59,7 @@ export const namespaces = {
   imports,
   privacy,
   sharedDevices,
+  statements,
 };
 
 type Resources = { [Name in keyof typeof namespaces]: (typeof namespaces)[Name]["fr"] };

@@ -26,6 +26,7 @@ import * as paperworkScreens from "../screens/paperwork/screens";
 import * as privacyScreens from "../screens/privacy/screens";
 import * as reportScreens from "../screens/reports/screens";
 import * as rollCallScreens from "../screens/rollCalls/screens";
+import * as statementScreens from "../screens/statements/screens";
 import * as roomScreens from "../screens/rooms/screens";
 import * as sharedDeviceScreens from "../screens/sharedDevices/screens";
 
@@ -60,6 +61,7 @@ export const appScreens: { [Name in ScreenName]: ComponentType<ScreenProps<Name>
   ...privacyScreens,
   ...reportScreens,
   ...rollCallScreens,
+  ...statementScreens,
   ...roomScreens,
   ...sharedDeviceScreens,
 };

@@ -64,6 +64,9 @@ export function useLiveUpdates(): void {
       refetchThrottle.requestCall(frame.payload.resource);
     } else if (frame.type === "attendance.event") {
       refetchThrottle.requestCall("attendance");
+      if (frame.payload.date < today || frame.payload.supersededAt) {
+        refetchThrottle.requestCall("attendanceCorrections");
+      }
     }
   });
 }

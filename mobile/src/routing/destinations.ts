@@ -15,6 +15,7 @@ function isNorthAmerican({ facility }: Identity): boolean {
 /** The lists that a guardian's Documents page links to. */
 const FAMILY_PAPERWORK_PAGES: PageDefinition[] = [
   { screen: "DocumentList", roles: ["guardian"], getLabel: ({ t }) => t("navigation:pages.allDocuments") },
+  { screen: "Billing", roles: ["guardian"], getLabel: ({ t }) => t("statements:billing.title") },
   { screen: "AuthorizationList", roles: ["guardian"], getLabel: ({ t }) => t("documents:authorizations.title") },
   { screen: "AccidentReportList", roles: ["guardian"], getLabel: ({ t }) => t("paperwork:accidents.title") },
   { screen: "RegistrationList", roles: ["guardian"], getLabel: ({ t }) => t("paperwork:registrations.title") },
@@ -192,7 +193,10 @@ export const DESTINATIONS = {
     icon: "wallet",
     tone: "attendance",
     pages: [
+      { screen: "StatementList", roles: ["manager"], getLabel: ({ t }) => t("statements:title") },
+      { screen: "BalanceList", roles: ["manager"], getLabel: ({ t }) => t("statements:balances.title") },
       { screen: "AttendanceSheetList", roles: ["manager"], getLabel: ({ t }) => t("reports:sheets.title") },
+      { screen: "ReceiptList", roles: ["manager"], getLabel: ({ t }) => t("statements:receipts.title") },
       { screen: "ConflictList", roles: ["manager"], getLabel: ({ t }) => t("offline:conflicts.title") },
     ],
   },

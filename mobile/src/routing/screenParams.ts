@@ -8,6 +8,7 @@ import type {
   GalleryFilter,
   Household,
   PaperworkFilter,
+  SheetSelection,
 } from "@nidelle/contracts";
 import type { NavigatorScreenParams, StaticScreenProps } from "@react-navigation/native";
 
@@ -33,9 +34,10 @@ export type DocumentOwnerParams = Partial<Pick<Document, "ownerType" | "ownerId"
 export type HouseholdFormName = "RegistrationRequest" | "AgreementForm" | "ContributionForm";
 export type PaperworkListParams = { childId?: string; filter?: PaperworkFilter } | undefined;
 export type PlanItemFormParams = { groupId: string; date: string; itemId?: string; entryId?: string };
-export type SheetKey = { childId: string; from: string; to: string };
-/** With no `childId`, the signature applies to every sheet of the period. */
-export type SheetSelection = { childId?: string; from: string; to: string };
+/** With no `agreementId`, it is the statement of a child who has no signed agreement. */
+export type StatementKey = { month: string; childId: string; agreementId?: string };
+/** With no `childId`, the signature applies to every sheet of the period that matches the filter. */
+export type SheetSignatureParams = SheetSelection & { childId?: string };
 
 /** The params of every signed-in screen, by route name. They appear in browser URLs, so they are strings: ids and dates. */
 export type AppParamList = {
@@ -242,8 +244,14 @@ export type AppParamList = {
   AttendanceSheetList: { from: string; to: string } | undefined;
   CoordinatingOfficeForm: undefined;
   Dashboard: undefined;
-  SheetPaymentForm: SheetKey;
-  SheetSignature: SheetSelection;
+  SheetSignature: SheetSignatureParams;
+
+  BalanceList: undefined;
+  Billing: { childId?: string } | undefined;
+  ReceiptList: undefined;
+  ReceiptSignature: { year: string; summaryId?: string; search?: string };
+  Statement: StatementKey;
+  StatementList: { month: string } | undefined;
 };
 
 export type RootStackParamList = {

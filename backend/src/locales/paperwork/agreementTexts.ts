@@ -22,6 +22,11 @@ const fr = {
     week: "Garde, par semaine",
     month: "Garde, par mois",
   },
+  closures: "Jours de fermeture",
+  charged: "Facturés",
+  notCharged: "Non facturés",
+  formatLateFee: (minuteCount?: number | null) =>
+    `Retard après la fermeture, ${minuteCount ? `par tranche de ${minuteCount} min entamée` : "par retard"}`,
   payment: "Paiement",
   paymentFrequencies: { weekly: "Chaque semaine", biweekly: "Toutes les deux semaines", monthly: "Chaque mois" },
   conditions: "Conditions particulières",
@@ -53,6 +58,11 @@ const en: typeof fr = {
     week: "Care, per week",
     month: "Care, per month",
   },
+  closures: "Closure days",
+  charged: "Charged",
+  notCharged: "Not charged",
+  formatLateFee: (minuteCount) =>
+    `Pickup after closing time, ${minuteCount ? `per ${minuteCount} min or part` : "each time"}`,
   payment: "Payment",
   paymentFrequencies: { weekly: "Every week", biweekly: "Every two weeks", monthly: "Every month" },
   conditions: "Special conditions",

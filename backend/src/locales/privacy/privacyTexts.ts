@@ -3,7 +3,7 @@ import type { RecipientLocale } from "../notifications/notificationTexts";
 
 interface ArchiveTexts {
   /** ASCII only, like every entry name. */
-  directories: Record<MediaPurpose | "logbook" | "portrait", string>;
+  directories: Record<MediaPurpose | "logbook" | "portrait" | "statement" | "receipt", string>;
   logbookTitle: string;
   sleepChecksLabel: string;
   headers: Record<"time" | "section" | "details", string>;
@@ -20,7 +20,14 @@ const SHARED_DIRECTORIES = {
 
 export const ARCHIVE_TEXTS: Record<Language, ArchiveTexts> = {
   fr: {
-    directories: { ...SHARED_DIRECTORIES, medication: "medicaments", logbook: "journal", announcement: "annonces" },
+    directories: {
+      ...SHARED_DIRECTORIES,
+      medication: "medicaments",
+      logbook: "journal",
+      announcement: "annonces",
+      statement: "releves",
+      receipt: "recus",
+    },
     logbookTitle: "Journal de bord",
     sleepChecksLabel: "Contrôles du sommeil",
     headers: { time: "Heure", section: "Rubrique", details: "Détails" },
@@ -31,6 +38,8 @@ export const ARCHIVE_TEXTS: Record<Language, ArchiveTexts> = {
       medication: "medications",
       logbook: "logbook",
       announcement: "announcements",
+      statement: "statements",
+      receipt: "receipts",
     },
     logbookTitle: "Logbook",
     sleepChecksLabel: "Sleep checks",

@@ -1,4 +1,4 @@
-import { getCalendarYear, getFullName, type AgreementTerms, type Child } from "@nidelle/contracts";
+import { getCalendarYear, getFullName, isFlatFee, type AgreementTerms, type Child } from "@nidelle/contracts";
 import { AGREEMENT_TEXTS } from "../../locales/paperwork/agreementTexts";
 import { PAPERWORK_TEXTS } from "../../locales/paperwork/paperworkTexts";
 import {
@@ -21,7 +21,13 @@ export function buildAgreementPdfContent(
   const labels = PAPERWORK_TEXTS[facility.language];
   const { formatDate, formatClockTime } = createPdfFormatters(context);
   const years = new Set([terms.startDate, terms.endDate].map(getCalendarYear));
-  const fees = [{ description: texts.feeUnits[terms.feeUnit], amountCents: terms.feeCents }, ...terms.additionalFees];
+  const { lateFeeCents, lateFeeMinutes } = terms;
+  const fees = [
+    { description: texts.feeUnits[terms.feeUnit], amountCents: terms.feeCents },
+    ...(lateFeeCents ? [{ description: texts.formatLateFee(lateFeeMinutes), amountCents: lateFeeCents }] : []),
+    ...terms.additionalFees,
+  ];
+  const chargesClosures = terms.chargesClosures || isFlatFee(terms.feeUnit);
 
   return {
     title: `${texts.titles[facility.region]} ${[...years].join("-")}`,
@@ -40,12 +46,14 @@ export function buildAgreementPdfContent(
       { type: "heading", text: texts.servicesAndFees },
       {
         type: "fields",
+        columnCount: 3,
         fields: [
           {
             label: texts.includedServices,
             value: terms.services.map((service) => texts.services[service]).join(" · "),
           },
           { label: texts.payment, value: texts.paymentFrequencies[terms.paymentFrequency] },
+          { label: texts.closures, value: chargesClosures ? texts.charged : texts.notCharged },
         ],
       },
       {

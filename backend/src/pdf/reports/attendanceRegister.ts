@@ -1,6 +1,14 @@
 // The France layout: a row for each visit or day, in two columns.
 
-import { countMinutes, getLocalTime, getWeekday, listDates, sumValues, WEEKDAYS, type Visit } from "@nidelle/contracts";
+import {
+  countVisitMinutes,
+  formatHours,
+  getLocalTime,
+  getWeekday,
+  listDates,
+  WEEKDAYS,
+  type Visit,
+} from "@nidelle/contracts";
 import { ATTENDANCE_SHEET_TEXTS } from "../../locales/reports/attendanceSheetTexts";
 import type { SheetContent } from "./attendanceSheetContent";
 import type { PdfBlock } from "../blocks";
@@ -10,13 +18,8 @@ import type { PdfContext } from "../pdfContent";
 const ROW_HEIGHT_PT = 14;
 const MAX_ROWS_PER_PAGE = 60;
 
-function countVisitMinutes({ arrivalAt, departureAt }: Visit): number {
-  return departureAt ? countMinutes(arrivalAt, departureAt) : 0;
-}
-
 export function formatVisitDuration(visits: Visit[]): string {
-  const minuteCount = sumValues(visits, countVisitMinutes);
-  return `${Math.floor(minuteCount / 60)} h ${String(minuteCount % 60).padStart(2, "0")}`;
+  return formatHours(countVisitMinutes(visits));
 }
 
 function buildDayRows({ facility }: PdfContext, content: SheetContent, date: string): string[][] {

@@ -1,11 +1,13 @@
 import type { AbsenceSummary, AttendanceEventSummary, DatePeriod, Enrollment } from "@nidelle/contracts";
 import sql, { empty } from "sql-template-tag";
 import type { DatabaseClient } from "../../db/databaseClient";
+import { buildUuidArray } from "../../db/unnest";
 import { selectAbsenceSummaries } from "../absences/absenceRepository";
 import { ENROLLMENT_JSON, EVENT_SUMMARY_JSON } from "./rosterRepository";
 
 export interface ChildDayQuery extends DatePeriod {
   childId?: string;
+  childIds?: string[];
 }
 
 export interface ChildPeriodRecords {
@@ -27,7 +29,7 @@ export const IS_BOOKED_ENROLLMENT = sql`(children.is_start_confirmed AND enrollm
 export function listChildPeriodRecords(
   db: DatabaseClient,
   facilityId: string,
-  { from, to, childId }: ChildDayQuery,
+  { from, to, childId, childIds }: ChildDayQuery,
 ): Promise<ChildPeriodRecords[]> {
   return db.queryRows(sql`
     SELECT id AS child_id, first_name, last_name,
@@ -43,5 +45,6 @@ export function listChildPeriodRecords(
       ) AS days) AS events_by_date
     FROM children
     WHERE facility_id = ${facilityId} ${childId ? sql`AND id = ${childId}` : empty}
+      ${childIds ? sql`AND id = ANY(${buildUuidArray(childIds)})` : empty}
     ORDER BY first_name, last_name, id`);
 }

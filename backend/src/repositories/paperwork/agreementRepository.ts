@@ -5,6 +5,14 @@ import { queryPage } from "../../db/pagination";
 import type { AccessScope } from "../children/accessRepository";
 import * as paperworkRepository from "./paperworkRepository";
 
+/** The last terms that the guardian signed, or null, for the outer query's rows of `agreements` and `documents`. */
+export const SIGNED_TERMS = sql`(CASE
+  WHEN EXISTS (
+    SELECT FROM document_signers AS signers
+    WHERE signers.document_id = documents.id AND signers.version = documents.current_version
+      AND signers.user_id = agreements.guardian_id AND signers.signed_at IS NOT NULL)
+  THEN agreements.terms ELSE agreements.last_signed_terms END)`;
+
 function selectAgreements(scope: AccessScope): Sql {
   return paperworkRepository.selectHouseholdRecords(
     scope,
@@ -38,11 +46,14 @@ export async function insertAgreement(
       ${JSON.stringify(terms)}, ${isUploaded})`);
 }
 
+/** Must run before the document gets its new version. */
 export async function updateAgreement(
   db: DatabaseClient,
   agreementId: string,
   { terms, isUploaded }: AgreementContent,
 ): Promise<void> {
   await db.executeStatement(sql`
-    UPDATE agreements SET terms = ${JSON.stringify(terms)}, is_uploaded = ${isUploaded} WHERE id = ${agreementId}`);
+    UPDATE agreements
+    SET terms = ${JSON.stringify(terms)}, is_uploaded = ${isUploaded}, last_signed_terms = ${SIGNED_TERMS}
+    FROM documents WHERE agreements.id = ${agreementId} AND documents.id = agreements.document_id`);
 }

@@ -4,6 +4,7 @@
 
 /** An erasure deletes all of the child's rows. */
 export const ERASED_TABLES = [
+  "statement_lines",
   "agreements",
   "allergies",
   "child_archives",
@@ -44,6 +45,9 @@ export const RETAINED_TABLES = [
   "medication_doses",
   "medications",
   "roll_call_events",
+  "payments",
+  "receipts",
+  "statements",
   "authorizations",
   "documents",
 ];
@@ -117,9 +121,13 @@ export const MERGE_RULES: Record<string, MergeRule> = {
   observations: MOVE_ROWS,
   open_visits: { uniqueColumns: ["date"] },
   override_requests: RECONCILE_ROWS,
+  payments: MOVE_ROWS,
   pickup_restrictions: { uniqueColumns: ["name", "user_id", "note"] },
   portraits: RECONCILE_ROWS,
+  receipts: { uniqueColumns: ["payer_id", "year"] },
   registrations: MOVE_ROWS,
   roll_call_events: MOVE_ROWS,
   sleep_checks: MOVE_ROWS,
+  statement_lines: MOVE_ROWS,
+  statements: MOVE_ROWS,
 };

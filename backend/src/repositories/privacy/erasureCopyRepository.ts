@@ -7,7 +7,16 @@ import type { DatabaseClient } from "../../db/databaseClient";
 const UUID_PATTERN = "[0-9a-f]{8}-[0-9a-f-]{27}";
 
 /** The history of these entities is retained with their records. A document's history is retained while it exists. */
-const RETAINED_AUDIT_ENTITIES = ["accident_report", "archive", "attendance", "child", "medication_dose"];
+const RETAINED_AUDIT_ENTITIES = [
+  "accident_report",
+  "archive",
+  "attendance",
+  "child",
+  "medication_dose",
+  "payment",
+  "receipt",
+  "statement",
+];
 
 function containsAnyId(text: Sql, ids: string[]): Sql {
   return sql`EXISTS (

@@ -134,6 +134,7 @@ export function minimizeRetainedRows(db: DatabaseClient, childId: string, erased
     sql`
       DELETE FROM authorizations
       WHERE child_id = ${childId} AND NOT EXISTS (SELECT FROM medications WHERE authorization_id = authorizations.id)`,
+    sql`UPDATE payments SET note = '' WHERE child_id = ${childId}`,
     // The source of a signed form is the screen of a record that no longer exists.
     sql`UPDATE documents SET source = NULL WHERE child_id = ${childId} AND kind <> ALL(${REGISTER_DOCUMENT_KINDS})`,
     sql`UPDATE children SET erased_at = ${erasedAt} WHERE id = ${childId}`,

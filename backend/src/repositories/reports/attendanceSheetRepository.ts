@@ -17,6 +17,8 @@ export interface SheetKey extends DatePeriod {
 
 /** The identification printed above the days, as of the generation time. */
 export interface SheetHeader {
+  /** Undefined in a stored header that does not record it. */
+  facilityName?: string;
   coordinatingOffice: string;
   childName: string;
   guardianNames: string[];
@@ -31,13 +33,19 @@ export interface StoredSheet extends SheetKey {
   isProvisional: boolean;
   header: SheetHeader;
   payments: SheetPayments | null;
+  /** False when `payments` were typed for this sheet. */
+  hasDerivedPayments: boolean;
 }
 
-type ChildSheetRow = Omit<ChildSheet, "document"> & { documentId: string | null };
+interface ChildSheetRow extends Omit<ChildSheet, "document" | "hasStaleHeader"> {
+  documentId: string | null;
+  storedHeader: SheetHeader | null;
+  currentHeader: SheetHeader;
+}
 
 const SELECT_SHEETS = sql`
   SELECT document_id, facility_id, child_id, start_date AS "from", end_date AS "to", fingerprint, is_provisional,
-    header, payments
+    header, payments, has_derived_payments
   FROM attendance_sheets`;
 
 const CHILD_NAME = sql`children.full_name`;
@@ -50,6 +58,13 @@ export function findSheet(db: DatabaseClient, { childId, from, to }: SheetKey): 
 
 export function findSheetByDocument(db: DatabaseClient, documentId: string): Promise<StoredSheet | null> {
   return db.queryOptionalRow(sql`${SELECT_SHEETS} WHERE document_id = ${documentId}`);
+}
+
+/** Lists the periods of the child's unarchived sheets that cover one of `dates`. */
+export function listSheetPeriods(db: DatabaseClient, childId: string, dates: string[]): Promise<DatePeriod[]> {
+  return db.queryRows(sql`
+    SELECT start_date AS "from", end_date AS "to" FROM attendance_sheets JOIN documents ON documents.id = document_id
+    WHERE attendance_sheets.child_id = ${childId} AND period @> ANY(${dates}::date[]) AND archived_at IS NULL`);
 }
 
 /** Returns the last period that has a sheet that was sent for signature. */
@@ -84,13 +99,13 @@ export function listCurrentProvisionalSheets(db: DatabaseClient): Promise<{ docu
 export async function upsertSheet(db: DatabaseClient, sheet: StoredSheet): Promise<void> {
   await db.executeStatement(sql`
     INSERT INTO attendance_sheets (document_id, facility_id, child_id, start_date, end_date, fingerprint,
-      is_provisional, header, payments)
+      is_provisional, header, payments, has_derived_payments)
     VALUES (${sheet.documentId}, ${sheet.facilityId}, ${sheet.childId}, ${sheet.from}, ${sheet.to},
       ${sheet.fingerprint}, ${sheet.isProvisional}, ${JSON.stringify(sheet.header)},
-      ${sheet.payments && JSON.stringify(sheet.payments)})
+      ${sheet.payments && JSON.stringify(sheet.payments)}, ${sheet.hasDerivedPayments})
     ON CONFLICT (document_id) DO UPDATE
       SET fingerprint = excluded.fingerprint, is_provisional = excluded.is_provisional, header = excluded.header,
-        payments = excluded.payments`);
+        payments = excluded.payments, has_derived_payments = excluded.has_derived_payments`);
 }
 
 /** Selects the end of the outer query's child's uninterrupted care. A return after `periodEndDate` is ignored. */
@@ -104,25 +119,32 @@ function selectCareEndDate(periodEndDate: string): Sql {
     ORDER BY start_date LIMIT 1`;
 }
 
-/** With a `payerId`, `guardianNames` has only that guardian, and is empty when the user is not a guardian. */
-export function getChildHeader(
-  db: DatabaseClient,
-  { childId, from, to }: SheetKey,
-  payerId: string | null,
-): Promise<Omit<SheetHeader, "coordinatingOffice">> {
-  return db.queryRow(sql`
-    SELECT ${CHILD_NAME} AS child_name,
-      ARRAY(
-        SELECT users.name FROM guardianships JOIN users ON users.id = guardianships.user_id
-        WHERE guardianships.child_id = children.id AND users.status <> 'deactivated'
-          AND users.id = coalesce(${payerId}, users.id)
-        ORDER BY users.name) AS guardian_names,
-      ARRAY(
-        SELECT groups.name FROM enrollments JOIN groups ON groups.id = enrollments.group_id
-        WHERE child_id = children.id AND period && daterange(${from}, ${to}, '[]')
-        GROUP BY groups.id ORDER BY min(start_date)) AS group_names,
-      (${selectCareEndDate(to)}) AS care_end_date
-    FROM children WHERE id = ${childId}`);
+/**
+ * The SheetHeader of the outer query's row of `children`. With a `payerId`, `guardianNames` has only that guardian, and
+ * is empty when the user is not a guardian.
+ */
+function buildHeaderJson({ from, to }: DatePeriod, payerId: Sql): Sql {
+  return sql`json_build_object(
+    'facilityName', (SELECT name FROM facilities WHERE facilities.id = children.facility_id),
+    'coordinatingOffice', coalesce(
+      (SELECT coordinating_office FROM attendance_sheet_settings WHERE facility_id = children.facility_id), ''),
+    'childName', ${CHILD_NAME},
+    'guardianNames', ARRAY(
+      SELECT users.name FROM guardianships JOIN users ON users.id = guardianships.user_id
+      WHERE guardianships.child_id = children.id AND users.status <> 'deactivated'
+        AND users.id = coalesce(${payerId}, users.id)
+      ORDER BY users.name),
+    'groupNames', ARRAY(
+      SELECT groups.name FROM enrollments JOIN groups ON groups.id = enrollments.group_id
+      WHERE child_id = children.id AND period && daterange(${from}, ${to}, '[]')
+      GROUP BY groups.id ORDER BY min(start_date)),
+    'careEndDate', (${selectCareEndDate(to)}))`;
+}
+
+export async function getHeader(db: DatabaseClient, key: SheetKey, payerId: string | null): Promise<SheetHeader> {
+  const { header } = await db.queryRow<{ header: SheetHeader }>(sql`
+    SELECT ${buildHeaderJson(key, sql`${payerId}::uuid`)} AS header FROM children WHERE id = ${key.childId}`);
+  return header;
 }
 
 /** Returns the children who have a booked enrollment, an attendance event or a sheet in the period. */
@@ -135,6 +157,12 @@ export function listChildSheets(
   const trackedPeriod = sql`daterange(${from}, ${to}, '[]') * daterange(${facility.attendanceStartDate}, NULL)`;
   return db.queryRows(sql`
     SELECT children.id, ${CHILD_NAME} AS child_name, sheets.document_id, sheets.payments,
+      sheets.payments IS NOT NULL AND NOT sheets.has_derived_payments AS has_typed_payments,
+      sheets.header AS stored_header,
+      ${buildHeaderJson({ from, to }, sql`(sheets.payments ->> 'guardianId')::uuid`)} AS current_header,
+      to_json(ARRAY(
+        SELECT DISTINCT group_id FROM enrollments WHERE child_id = children.id AND period && daterange(${from}, ${to}, '[]')
+      )) AS group_ids,
       EXISTS (
         SELECT FROM (${selectChildAccess(today)}) AS access
         WHERE access.child_id = children.id AND access.role = 'guardian'
@@ -153,6 +181,18 @@ export function listChildSheets(
         SELECT FROM attendance_events
         WHERE child_id = children.id AND date BETWEEN ${from} AND ${to} AND superseded_at IS NULL))
     ORDER BY children.first_name, children.last_name, children.id`);
+}
+
+export async function listHalfDayChildIds(
+  db: DatabaseClient,
+  facilityId: string,
+  { from, to }: DatePeriod,
+): Promise<string[]> {
+  const rows = await db.queryRows<{ id: string }>(sql`
+    SELECT id FROM children WHERE facility_id = ${facilityId} AND EXISTS (
+      SELECT FROM enrollments, jsonb_each_text(schedule) AS days
+      WHERE child_id = children.id AND period && daterange(${from}, ${to}, '[]') AND days.value = 'half')`);
+  return rows.map((row) => row.id);
 }
 
 /** Returns the past days with no departure and the days with an unresolved conflict, oldest first. */

@@ -1,5 +1,12 @@
 import { isDeepStrictEqual } from "node:util";
-import type { Agreement, CreateAgreementInput, Page, PaperworkQuery, UpdateAgreementInput } from "@nidelle/contracts";
+import {
+  DEFAULT_FEE_TERMS,
+  type Agreement,
+  type CreateAgreementInput,
+  type Page,
+  type PaperworkQuery,
+  type UpdateAgreementInput,
+} from "@nidelle/contracts";
 import { assertCurrentVersion, assertFound, DomainError } from "../../domainError";
 import { buildAgreementPdfContent } from "../../pdf/paperwork/agreementPdf";
 import { lockChildForWrite } from "../../policies/childPolicy";
@@ -65,7 +72,11 @@ export async function updateAgreement(
   const agreement = await lockOpenRecord(context, agreementId, getAgreement);
   assertCurrentVersion(agreement, version);
   const hasNewFile = isUploaded && mediaId !== null;
-  if (!hasNewFile && isDeepStrictEqual({ ...agreement, terms, isUploaded }, agreement)) {
+  const hasSameTerms = isDeepStrictEqual(
+    { ...DEFAULT_FEE_TERMS, ...terms },
+    { ...DEFAULT_FEE_TERMS, ...agreement.terms },
+  );
+  if (!hasNewFile && hasSameTerms && isUploaded === agreement.isUploaded) {
     return agreement;
   }
 

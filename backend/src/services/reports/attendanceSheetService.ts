@@ -16,7 +16,6 @@ import { lockChildForWrite } from "../../policies/childPolicy";
 import * as sheetRepository from "../../repositories/reports/attendanceSheetRepository";
 import type { StoredSheet } from "../../repositories/reports/attendanceSheetRepository";
 import * as signerRepository from "../../repositories/documents/documentSignerRepository";
-import * as settingsRepository from "../../repositories/reports/sheetSettingsRepository";
 import { getSignatureRequestKey, lockDocument } from "../documents/documentChangeService";
 import type { GeneratedDocument } from "../documents/documentFileService";
 import { getDocument } from "../documents/documentReadService";
@@ -28,9 +27,12 @@ import {
 } from "../documents/documentService";
 import { endNotifications } from "../notifications/notificationService";
 import type { ServiceContext } from "../serviceContext";
-import { computeFingerprint, loadSheetAttendance } from "./sheetAttendanceService";
+import { computeFingerprint, isSameHeader, loadSheetAttendance } from "./sheetAttendanceService";
 import { requestSignatures } from "../documents/signatureRequestService";
 import { signDocument } from "../documents/signatureService";
+import { deriveSheetPayments } from "./sheetPaymentService";
+
+type NewSheet = SheetContent & Pick<StoredSheet, "hasDerivedPayments">;
 
 function assertValidPayments({ facility }: ServiceContext, content: SheetContent, payments: SheetPayments): void {
   if (!usesHomeProviderSheet(facility)) {
@@ -53,12 +55,12 @@ function buildSheetDocument(context: ServiceContext, content: SheetContent): Gen
   return { title: `${pdfContent.title} – ${pdfContent.subtitle}`, file: { content: pdfContent } };
 }
 
-function storeSheet({ db, facility }: ServiceContext, documentId: string, content: SheetContent): Promise<void> {
+function storeSheet({ db, facility }: ServiceContext, documentId: string, content: NewSheet): Promise<void> {
   const fingerprint = computeFingerprint(content);
   return sheetRepository.upsertSheet(db, { ...content, documentId, facilityId: facility.id, fingerprint });
 }
 
-async function createSheet(context: ServiceContext, content: SheetContent): Promise<Document> {
+async function createSheet(context: ServiceContext, content: NewSheet): Promise<Document> {
   const documentId = await createDocument(context, {
     ...buildSheetDocument(context, content),
     ownerType: "child",
@@ -69,17 +71,27 @@ async function createSheet(context: ServiceContext, content: SheetContent): Prom
   return getDocument(context, documentId);
 }
 
-/** A change to the header alone, such as a renamed group, does not invalidate a guardian's signature. */
-function needsNewVersion(sheet: StoredSheet, document: Document, content: SheetContent): boolean {
+function omitBalances(payments: SheetPayments | null): SheetPayments | null {
+  return payments && { ...payments, weeks: payments.weeks.map((week) => ({ ...week, balance: null })) };
+}
+
+/** A change to the header or to a derived balance alone does not invalidate a guardian's signature. */
+function needsNewVersion(sheet: StoredSheet, document: Document, content: NewSheet): boolean {
+  const isSigned = isSignedByRole(document, "guardian");
+  const hasSamePayments =
+    isSigned && content.hasDerivedPayments
+      ? isDeepStrictEqual(omitBalances(sheet.payments), omitBalances(content.payments))
+      : isDeepStrictEqual(sheet.payments, content.payments);
   return (
     document.state === "outdated" ||
     sheet.fingerprint !== computeFingerprint(content) ||
-    !isDeepStrictEqual(sheet.payments, content.payments) ||
-    (!isDeepStrictEqual(sheet.header, content.header) && !isSignedByRole(document, "guardian"))
+    !hasSamePayments ||
+    sheet.hasDerivedPayments !== content.hasDerivedPayments ||
+    (!isSameHeader(sheet.header, content.header) && !isSigned)
   );
 }
 
-async function updateSheet(context: ServiceContext, sheet: StoredSheet, content: SheetContent): Promise<Document> {
+async function updateSheet(context: ServiceContext, sheet: StoredSheet, content: NewSheet): Promise<Document> {
   const { documentId } = sheet;
   if ((await lockDocument(context, documentId)).state === "archived") {
     await restoreDocument(context, documentId);
@@ -98,7 +110,7 @@ async function updateSheet(context: ServiceContext, sheet: StoredSheet, content:
 
 /** A child has one document for each period. Changed content becomes a new draft version, and sent versions remain. */
 export async function generateSheet(context: ServiceContext, input: GenerateSheetInput): Promise<Document> {
-  const { db, facility } = context;
+  const { db } = context;
   const key = { childId: input.childId, from: input.from, to: input.to };
   await lockChildForWrite(context, key.childId, { allowErased: true });
 
@@ -108,16 +120,29 @@ export async function generateSheet(context: ServiceContext, input: GenerateShee
     const record: VersionedSheetPayments = { payments: sheet.payments, version };
     assertCurrentVersion(record, input.version);
   }
-  const { payments = sheet?.payments ?? null } = input;
-  const header = {
-    ...(await sheetRepository.getChildHeader(db, key, payments?.guardianId ?? null)),
-    coordinatingOffice: (await settingsRepository.getSettings(db, facility.id)).coordinatingOffice,
-  };
-  const content = { ...key, ...(await loadSheetAttendance(context, key)), header, payments };
+  const { payments: typedPayments = sheet?.hasDerivedPayments ? null : sheet?.payments } = input;
+  const payments = typedPayments ?? (await deriveSheetPayments(context, key));
+  const header = await sheetRepository.getHeader(db, key, payments?.guardianId ?? null);
+  const hasDerivedPayments = payments !== null && !typedPayments;
+  const content = { ...key, ...(await loadSheetAttendance(context, key)), header, payments, hasDerivedPayments };
   if (input.payments) {
     assertValidPayments(context, content, input.payments);
   }
   return sheet ? updateSheet(context, sheet, content) : createSheet(context, content);
+}
+
+/** Updates the weekly lines of a home provider's sheets that cover one of `paymentDates`. */
+export async function refreshSheetPayments(
+  context: ServiceContext,
+  childId: string,
+  paymentDates: string[],
+): Promise<void> {
+  if (!usesHomeProviderSheet(context.facility)) {
+    return;
+  }
+  for (const period of await sheetRepository.listSheetPeriods(context.db, childId, paymentDates)) {
+    await generateSheet(context, { childId, ...period });
+  }
 }
 
 /** Adds the provider's signature and the guardians' requests where they are missing, unless no guardian is eligible. */

@@ -1,21 +1,34 @@
-import { hasPeriodEnded } from "@nidelle/contracts";
+import { isDeepStrictEqual } from "node:util";
+import { hasPeriodEnded, type DatePeriod } from "@nidelle/contracts";
 import type { SheetAttendance } from "../../pdf/reports/attendanceSheetContent";
-import type { SheetKey, StoredSheet } from "../../repositories/reports/attendanceSheetRepository";
+import type { SheetHeader, SheetKey, StoredSheet } from "../../repositories/reports/attendanceSheetRepository";
 import { computeSha256 } from "../../utils/crypto";
-import { listChildDays } from "../attendance/childDayService";
+import { listChildDays, type ChildDay } from "../attendance/childDayService";
 import type { FacilityContext } from "../serviceContext";
 
-export async function loadSheetAttendance(context: FacilityContext, key: SheetKey): Promise<SheetAttendance> {
+export function buildSheetAttendance(
+  context: FacilityContext,
+  period: DatePeriod,
+  childDays: ChildDay[],
+): SheetAttendance {
   const printsVisitTimes = context.facility.region === "eu";
-  const childDays = await listChildDays(context, key);
   return {
-    isProvisional: !hasPeriodEnded(key, context.today),
+    isProvisional: !hasPeriodEnded(period, context.today),
     days: childDays.flatMap(({ date, mark, scheduledLength, groupId, visits }) =>
       mark
         ? { date, mark, groupId, isHalfDay: scheduledLength === "half", visits: printsVisitTimes ? visits : [] }
         : [],
     ),
   };
+}
+
+export async function loadSheetAttendance(context: FacilityContext, key: SheetKey): Promise<SheetAttendance> {
+  return buildSheetAttendance(context, key, await listChildDays(context, key));
+}
+
+/** Compares the fields that `storedHeader` has. */
+export function isSameHeader(storedHeader: SheetHeader, currentHeader: SheetHeader): boolean {
+  return isDeepStrictEqual({ ...currentHeader, ...storedHeader }, currentHeader);
 }
 
 /** Fingerprints are stored: a change to this serialization makes every existing sheet outdated. */

@@ -31,6 +31,17 @@ async function listBatchChildIds(context: ServiceContext, input: StartSheetBatch
     return [input.childId];
   }
   const children = await sheetRepository.listChildSheets(context.db, context.facility, input, context.today);
+  if (input.childIds) {
+    const periodChildIds = new Set(children.map((child) => child.id));
+    const unknownId = input.childIds.find((childId) => !periodChildIds.has(childId));
+    if (unknownId) {
+      throw new DomainError(
+        "NOT_FOUND",
+        `Child id=${unknownId} has no day between from=${input.from} and to=${input.to}`,
+      );
+    }
+    return [...new Set(input.childIds)];
+  }
   if (children.length === 0) {
     throw new DomainError("SHEET_PERIOD_EMPTY", `No child is enrolled between from=${input.from} and to=${input.to}`);
   }

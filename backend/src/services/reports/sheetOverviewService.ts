@@ -1,59 +1,132 @@
-import type { ChildSheet, DatePeriod, SheetOverview } from "@nidelle/contracts";
+import {
+  countVisitMinutes,
+  isSignedByRole,
+  matchesSheetFilter,
+  MAX_HALF_DAY_MINUTES,
+  type AttendanceExportQuery,
+  type ChildSheet,
+  type DatePeriod,
+  type Document,
+  type LongHalfDay,
+  type SheetOverview,
+  type SheetSelection,
+} from "@nidelle/contracts";
 import { DomainError } from "../../domainError";
+import { buildAttendanceSheetPdfContent } from "../../pdf/reports/attendanceSheetPdf";
 import * as sheetRepository from "../../repositories/reports/attendanceSheetRepository";
+import type { SheetHeader } from "../../repositories/reports/attendanceSheetRepository";
+import { listGroupCapacities } from "../../repositories/reports/dashboardRepository";
 import * as batchRepository from "../../repositories/reports/sheetBatchRepository";
-import { mergePdfFiles } from "../../workers/pdfTasks";
+import { groupItems } from "../../utils/arrays";
+import { mergePdfFiles, renderPdf } from "../../workers/pdfTasks";
+import { writeSpreadsheet } from "../../workers/spreadsheetTasks";
+import { listChildDays } from "../attendance/childDayService";
 import { recordAuditEvent } from "../privacy/auditService";
 import { listDocumentsById } from "../documents/documentReadService";
 import { waitForPendingFile } from "../documents/pendingFileService";
 import { readMediaBytes } from "../media/mediaFileService";
 import type { ServiceContext } from "../serviceContext";
+import { buildSheetAttendance, isSameHeader } from "./sheetAttendanceService";
 
-async function listChildSheets(context: ServiceContext, period: DatePeriod): Promise<ChildSheet[]> {
+interface SheetWithHeader {
+  sheet: ChildSheet;
+  currentHeader: SheetHeader;
+}
+
+async function listChildSheets(context: ServiceContext, period: DatePeriod): Promise<SheetWithHeader[]> {
   const rows = await sheetRepository.listChildSheets(context.db, context.facility, period, context.today);
   const documentIds = rows.flatMap((row) => row.documentId ?? []);
   const documents = await listDocumentsById(context, documentIds);
-  return rows.map(({ documentId, ...row }) => ({
-    ...row,
-    document: documents.find(({ id }) => id === documentId) ?? null,
-  }));
+  return rows.map(({ documentId, storedHeader, currentHeader, ...row }) => {
+    const document = documents.find(({ id }) => id === documentId) ?? null;
+    const isUnsigned = document !== null && !isSignedByRole(document, "guardian");
+    const hasStaleHeader = isUnsigned && storedHeader !== null && !isSameHeader(storedHeader, currentHeader);
+    return { sheet: { ...row, document, hasStaleHeader }, currentHeader };
+  });
+}
+
+async function listLongHalfDays(context: ServiceContext, period: DatePeriod): Promise<LongHalfDay[]> {
+  const childIds = await sheetRepository.listHalfDayChildIds(context.db, context.facility.id, period);
+  return (await listChildDays(context, { ...period, childIds }))
+    .filter(({ scheduledLength }) => scheduledLength === "half")
+    .map(({ childId, date, visits }) => ({ childId, date, minuteCount: countVisitMinutes(visits) }))
+    .filter(({ minuteCount }) => minuteCount > MAX_HALF_DAY_MINUTES);
 }
 
 export async function getOverview(context: ServiceContext, period: DatePeriod): Promise<SheetOverview> {
   const { db, facility, today } = context;
   return {
     batch: await batchRepository.findBatch(db, facility.id, period),
-    sheets: await listChildSheets(context, period),
+    sheets: (await listChildSheets(context, period)).map(({ sheet }) => sheet),
     issues: await sheetRepository.listIssues(db, facility.id, period, today),
+    longHalfDays: await listLongHalfDays(context, period),
   };
 }
 
-/** Returns the period's sheets as one PDF, with their signatures. The result is not stored. */
-export async function mergeSheets(context: ServiceContext, period: DatePeriod): Promise<Buffer> {
-  const documents = (await listChildSheets(context, period))
-    .flatMap((sheet) => sheet.document ?? [])
-    .filter(({ state }) => state !== "archived");
-  if (documents.length === 0) {
-    throw new DomainError("SHEET_PERIOD_EMPTY", `No sheet has from=${period.from} and to=${period.to}`);
+async function readStoredPdf(context: ServiceContext, { id, fileMediaId, isFileReady }: Document): Promise<Buffer> {
+  if (!isFileReady && !(await waitForPendingFile(context, fileMediaId))) {
+    throw new DomainError("PDF_NOT_READY", `The file of document id=${id} is not stored yet`);
+  }
+  return readMediaBytes(context, fileMediaId);
+}
+
+/**
+ * Returns the selected sheets as one PDF, with their signatures. A sheet with a stale header is rendered again, with
+ * the current one and blank signature lines. The result is not stored.
+ */
+export async function mergeSheets(context: ServiceContext, { from, to, ...filter }: SheetSelection): Promise<Buffer> {
+  const period = { from, to };
+  const sheets = (await listChildSheets(context, period)).flatMap(({ sheet, currentHeader }) => {
+    const { document } = sheet;
+    const isSelected = document && document.state !== "archived" && matchesSheetFilter(sheet, filter);
+    return isSelected ? { ...sheet, document, header: currentHeader } : [];
+  });
+  if (sheets.length === 0) {
+    throw new DomainError("SHEET_PERIOD_EMPTY", `No selected sheet has from=${from} and to=${to}`);
   }
   // A page does not show that it is outdated, so it would be mistaken for a valid one.
-  const outdatedDocument = documents.find(({ state }) => state === "outdated");
-  if (outdatedDocument) {
-    throw new DomainError("SHEET_OUTDATED", `Document id=${outdatedDocument.id} is outdated`);
+  const outdatedSheet = sheets.find(({ document }) => document.state === "outdated");
+  if (outdatedSheet) {
+    throw new DomainError("SHEET_OUTDATED", `Document id=${outdatedSheet.document.id} is outdated`);
   }
 
+  const childIds = sheets.filter(({ hasStaleHeader }) => hasStaleHeader).map(({ id }) => id);
+  const daysByChildId = groupItems(await listChildDays(context, { ...period, childIds }), ({ childId }) => childId);
   const files: Buffer[] = [];
-  for (const { id, fileMediaId, isFileReady } of documents) {
-    if (!isFileReady && !(await waitForPendingFile(context, fileMediaId))) {
-      throw new DomainError("PDF_NOT_READY", `The file of document id=${id} is not stored yet`);
+  for (const { id: childId, document, header, payments, hasStaleHeader } of sheets) {
+    if (hasStaleHeader) {
+      const attendance = buildSheetAttendance(context, period, daysByChildId.get(childId) ?? []);
+      const content = { childId, ...period, ...attendance, header, payments };
+      files.push(await renderPdf(context, buildAttendanceSheetPdfContent(context, content)));
+    } else {
+      files.push(await readStoredPdf(context, document));
     }
-    files.push(await readMediaBytes(context, fileMediaId));
   }
   const mergedPdf = await mergePdfFiles(context, files);
   await recordAuditEvent(context, {
     action: "attendance_sheets.downloaded",
     recordId: context.facility.id,
-    details: { ...period },
+    details: period,
   });
   return mergedPdf;
+}
+
+/** Returns a row for each day that a child was booked or attended, up to today. */
+export async function exportAttendance(
+  context: ServiceContext,
+  { from, to, groupId, format }: AttendanceExportQuery,
+): Promise<Buffer> {
+  const groups = await listGroupCapacities(context.db, context.facility, groupId);
+  const namesByGroupId = new Map(groups.map((group) => [group.groupId, group.name]));
+  const data = (await listChildDays(context, { from, to })).flatMap((day) => {
+    const groupName = namesByGroupId.get(day.groupId);
+    return groupName && (day.mark !== null || day.visits.length > 0) ? { ...day, groupName } : [];
+  });
+  const file = await writeSpreadsheet(context, format, { template: "attendance", data });
+  await recordAuditEvent(context, {
+    action: "attendance_sheets.exported",
+    recordId: context.facility.id,
+    details: { from, to },
+  });
+  return file;
 }

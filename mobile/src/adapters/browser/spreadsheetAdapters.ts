@@ -17,4 +17,8 @@ async function saveCsvFile(fileName: string, text: string): Promise<void> {
   downloadContent(text, "text/csv;charset=utf-8", fileName);
 }
 
-export const browserSpreadsheetAdapters: SpreadsheetAdapters = { spreadsheets: { pickFile, saveCsvFile } };
+async function saveFile(fileName: string, contentType: string, bytes: Uint8Array<ArrayBuffer>): Promise<void> {
+  downloadContent(bytes, contentType, fileName);
+}
+
+export const browserSpreadsheetAdapters: SpreadsheetAdapters = { spreadsheets: { pickFile, saveCsvFile, saveFile } };

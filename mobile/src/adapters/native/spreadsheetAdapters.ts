@@ -17,4 +17,8 @@ function saveCsvFile(fileName: string, text: string): Promise<void> {
   return shareFile(fileName, "text/csv", (file) => file.write(text));
 }
 
-export const nativeSpreadsheetAdapters: SpreadsheetAdapters = { spreadsheets: { pickFile, saveCsvFile } };
+function saveFile(fileName: string, contentType: string, bytes: Uint8Array): Promise<void> {
+  return shareFile(fileName, contentType, (file) => file.write(bytes));
+}
+
+export const nativeSpreadsheetAdapters: SpreadsheetAdapters = { spreadsheets: { pickFile, saveCsvFile, saveFile } };

@@ -82,6 +82,7 @@ export const en: typeof fr = {
       doses: "Dose register",
       accidents: "Accident reports",
       documents: "Signed documents",
+      statements: "Statements already issued, payments and receipts",
       identity: "Name, date of birth and groups",
       hint: "Once the record is erased, these registers are deleted automatically after that date.",
     },

@@ -93,6 +93,7 @@ export const fr = {
       doses: "Registre des médicaments",
       accidents: "Rapports d’accident",
       documents: "Documents signés",
+      statements: "Relevés déjà émis, paiements et reçus",
       identity: "Nom, date de naissance et groupes",
       hint: "Une fois le dossier effacé, ces registres sont supprimés automatiquement après cette date.",
     },

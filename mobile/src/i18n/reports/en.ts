@@ -2,6 +2,7 @@ import type { fr } from "./fr";
 
 export const en: typeof fr = {
   period: { label: "Period", month: "Month", fourWeeks: "4 weeks", previous: "Previous period", next: "Next period" },
+  formats: { xlsx: "Excel", csv: "CSV" },
   sheets: {
     title: "Attendance sheets",
     name: "Attendance sheet",
@@ -24,6 +25,11 @@ export const en: typeof fr = {
     signedBy: "Signed by {{names}}",
     issues: "Fix first ({{count}})",
     issueKinds: { open_visit: "Missing departure", conflict: "Conflict to review" },
+    longHalfDays: "Half days over 4 hours",
+    longHalfDayHint: "The sheet shows ½, as booked. Correct the schedule or the times if needed.",
+    staleHeader: "Details changed",
+    export: "Export the attendance",
+    exportFileName: "attendance-{{from}}-{{to}}",
     guardianSignatures: "Parents’ signatures",
     progress: "Preparing the sheets",
     fraction: "{{count}} of {{total}}",
@@ -43,16 +49,11 @@ export const en: typeof fr = {
   office: { title: "Coordinating office", missing: "Add it to your sheets" },
   payments: {
     title: "Weekly payments",
-    guardian: "Paying parent",
-    guardianHint: "Only this parent will receive the sheet.",
-    revisionNotice: "After a change, the sheet must be signed again.",
-    week: "Week of {{date}}",
-    paidOn: "Payment date",
-    amount: "Amount paid ($)",
-    balance: "Balance due ($)",
-    remove: "Remove the payments",
-    removeQuestion: "Remove the payments from this sheet?",
-    removeConsequence: "The payment lines will be blank in the new version.",
+    hint: "The payments that you record fill in the sheet.",
+    typedHint: "This sheet keeps the amounts that were typed on it.",
+    replace: "Replace the typed amounts",
+    replaceQuestion: "Replace the amounts typed on this sheet?",
+    replaceConsequence: "The recorded payments will replace them in a new version, to be signed again.",
   },
   dashboard: {
     title: "Dashboard",
@@ -88,6 +89,7 @@ export const en: typeof fr = {
     csvFileName: "dashboard-{{from}}-{{to}}.csv",
   },
   auditActions: {
+    "attendance_sheets.exported": "Attendance exported",
     "attendance_sheets.started": "Attendance sheets generated",
     "attendance_sheets.downloaded": "Attendance sheets downloaded",
   },

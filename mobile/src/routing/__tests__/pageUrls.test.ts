@@ -10,7 +10,7 @@ function parseTabRoute(path) {
 
 it.each([
   ["/", "HomeTab", [{ name: "Home" }]],
-  ["/month-end", "MonthEndTab", [{ name: "AttendanceSheetList" }]],
+  ["/month-end", "MonthEndTab", [{ name: "StatementList" }]],
   ["/home/inbox", "HomeTab", [{ name: "Home" }, { name: "Inbox" }]],
   ["/photos/gallery?childId=1", "PhotosTab", [{ name: "Gallery", params: { childId: "1", groupId: undefined } }]],
 ])("builds path=%s", (expectedPath, tabName, routes) => {

@@ -48,6 +48,7 @@ function ErasureDetails({ child, retention }: { child: Child; retention: ChildRe
           { icon: "medkit-outline", text: t("erasure.retainedItems.doses") },
           { icon: "bandage-outline", text: t("erasure.retainedItems.accidents") },
           { icon: "create-outline", text: t("erasure.retainedItems.documents") },
+          { icon: "wallet-outline", text: t("erasure.retainedItems.statements") },
           { icon: "person-outline", text: t("erasure.retainedItems.identity") },
         ]}
       />

@@ -7,7 +7,7 @@ import { ListRow } from "../../components/ListRow";
 import { useAppNavigation } from "../../routing/useAppNavigation";
 
 export function ReportChildRecordRows({ child }: { child: Child }): ReactElement | null {
-  const { t } = useTranslation("reports");
+  const { t } = useTranslation(["reports", "statements"]);
   const navigation = useAppNavigation();
   const { role } = useSession().user;
   if (role === "educator") {
@@ -23,10 +23,17 @@ export function ReportChildRecordRows({ child }: { child: Child }): ReactElement
   }
 
   return (
-    <ListRow
-      leading={<IconTile name="calendar-number" tone="attendance" />}
-      title={t("sheets.title")}
-      onPress={openSheets}
-    />
+    <>
+      <ListRow
+        leading={<IconTile name="calendar-number" tone="attendance" />}
+        title={t("sheets.title")}
+        onPress={openSheets}
+      />
+      <ListRow
+        leading={<IconTile name="wallet" tone="documents" />}
+        title={t("statements:billing.title")}
+        onPress={() => navigation.navigate("Billing", { childId: child.id })}
+      />
+    </>
   );
 }

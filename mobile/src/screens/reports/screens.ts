@@ -2,5 +2,4 @@ export { AttendanceSheetScreen as AttendanceSheet } from "./sheets/AttendanceShe
 export { AttendanceSheetListScreen as AttendanceSheetList } from "./sheets/AttendanceSheetListScreen";
 export { CoordinatingOfficeFormScreen as CoordinatingOfficeForm } from "./sheets/CoordinatingOfficeFormScreen";
 export { DashboardScreen as Dashboard } from "./dashboard/DashboardScreen";
-export { SheetPaymentFormScreen as SheetPaymentForm } from "./sheets/SheetPaymentFormScreen";
 export { SheetSignatureScreen as SheetSignature } from "./sheets/SheetSignatureScreen";

@@ -1,5 +1,6 @@
 import {
   countMissingStaff,
+  formatCsv,
   getLocalTime,
   roomEndpoints,
   type RatioHistory,
@@ -24,7 +25,6 @@ import { QueryContent } from "../../components/QueryContent";
 import { useToast } from "../../components/Toast";
 import { useFormatters } from "../../i18n/useFormatters";
 import { useAdapters } from "../../runtime/useRuntime";
-import { formatCsv } from "../../utils/csv";
 
 const COUNT_NAMES = ["childCount", "staffCount", "requiredStaffCount"] as const;
 

@@ -1,22 +1,26 @@
 import {
   AGREEMENT_SERVICES,
   FEE_UNITS,
+  isFlatFee,
   MAX_ADDITIONAL_FEE_COUNT,
   PAYMENT_FREQUENCIES,
-  type createAgreementSchema,
   type CreateAgreementInput,
+  type createAgreementSchema,
 } from "@nidelle/contracts";
 import type { ReactElement } from "react";
-import { useFieldArray, type Control } from "react-hook-form";
+import { useFieldArray, useWatch, type Control } from "react-hook-form";
 import { useTranslation } from "react-i18next";
 import type { z } from "zod";
 import { ChoiceField, MultiChoiceField } from "../../../components/form/ChoiceField";
 import { DateTimeField } from "../../../components/form/DateTimeField";
+import { SwitchField } from "../../../components/form/SwitchField";
 import { TextField } from "../../../components/form/TextField";
 import { ScheduleField } from "../../../components/children/ScheduleField";
-import { AmountField } from "../AmountField";
+import { AmountField } from "../../../components/form/AmountField";
 import { FormHeading } from "../FormHeading";
 import { RepeatedFields } from "../RepeatedFields";
+
+const LATE_FEE_INTERVALS_MINUTES = [1, 5, 10, 15, 30];
 
 interface FieldsProps {
   control: Control<z.input<typeof createAgreementSchema>, unknown, CreateAgreementInput>;
@@ -39,6 +43,7 @@ export function AgreementPeriodFields({ control }: FieldsProps): ReactElement {
 export function AgreementFeeFields({ control }: FieldsProps): ReactElement {
   const { t } = useTranslation("paperwork");
   const additionalFees = useFieldArray({ control, name: "terms.additionalFees" });
+  const [feeUnit, lateFeeCents] = useWatch({ control, name: ["terms.feeUnit", "terms.lateFeeCents"] });
   return (
     <>
       <FormHeading title={t("agreements.servicesAndFees")} />
@@ -55,6 +60,29 @@ export function AgreementFeeFields({ control }: FieldsProps): ReactElement {
         label={t("agreements.feeUnit")}
         options={FEE_UNITS.map((value) => ({ value, label: t(`agreements.feeUnits.${value}`) }))}
       />
+      {!isFlatFee(feeUnit) && (
+        <SwitchField control={control} name="terms.chargesClosures" label={t("agreements.chargesClosures")} />
+      )}
+      <AmountField
+        control={control}
+        name="terms.lateFeeCents"
+        label={t("agreements.lateFee")}
+        hint={t("agreements.lateFeeHint")}
+      />
+      {Boolean(lateFeeCents) && (
+        <ChoiceField
+          control={control}
+          name="terms.lateFeeMinutes"
+          label={t("agreements.lateFeeBasis")}
+          options={[
+            { value: null, label: t("agreements.perLatePickup") },
+            ...LATE_FEE_INTERVALS_MINUTES.map((value) => ({
+              value,
+              label: t("agreements.perLateInterval", { minuteCount: value }),
+            })),
+          ]}
+        />
+      )}
       <ChoiceField
         control={control}
         name="terms.paymentFrequency"

@@ -2,6 +2,7 @@ import {
   buildOneYearPeriod,
   buildRenewalTerms,
   createAgreementSchema,
+  DEFAULT_FEE_TERMS,
   paperworkEndpoints,
   type Agreement,
   type AgreementTerms,
@@ -45,7 +46,7 @@ function AgreementForm({ defaults, agreement }: AgreementFormProps): ReactElemen
 
   function getValues(record: Agreement | undefined): AgreementFormProps["defaults"] {
     const { isUploaded, terms } = record ?? defaults;
-    return { ...household, isUploaded, terms };
+    return { ...household, isUploaded, terms: { ...DEFAULT_FEE_TERMS, ...terms } };
   }
 
   const form = useSchemaForm(createAgreementSchema, getValues(agreement));

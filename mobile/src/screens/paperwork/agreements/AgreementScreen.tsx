@@ -1,4 +1,4 @@
-import { addDays, paperworkEndpoints, type Agreement, type AgreementTerms } from "@nidelle/contracts";
+import { addDays, isFlatFee, paperworkEndpoints, type Agreement, type AgreementTerms } from "@nidelle/contracts";
 import type { ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { useEndpointMutation, useEndpointQuery } from "../../../api/useEndpoint";
@@ -50,6 +50,9 @@ function TermsCard({ terms, guardianName }: { terms: AgreementTerms; guardianNam
   const { formatClockTime } = useFormatters();
   const { formatCents, formatSchedule } = usePaperworkFormatters();
   const serviceNames = terms.services.map((service) => t(`agreements.services.${service}`));
+  const { lateFeeCents, lateFeeMinutes: minuteCount } = terms;
+  const lateFeeBasis = minuteCount ? t("agreements.perLateInterval", { minuteCount }) : t("agreements.perLatePickup");
+  const chargesClosures = terms.chargesClosures || isFlatFee(terms.feeUnit);
   const feeLines = terms.additionalFees.map((fee) => `${fee.description} · ${formatCents(fee.amountCents)}`);
   return (
     <FactCard
@@ -65,6 +68,8 @@ function TermsCard({ terms, guardianName }: { terms: AgreementTerms; guardianNam
           label: t("agreements.fee"),
           value: `${formatCents(terms.feeCents)} ${t(`agreements.feeUnits.${terms.feeUnit}`)}`,
         },
+        { label: t("agreements.closures"), value: t(chargesClosures ? "agreements.charged" : "agreements.notCharged") },
+        { label: t("agreements.lateFee"), value: lateFeeCents ? `${formatCents(lateFeeCents)} ${lateFeeBasis}` : null },
         { label: t("agreements.payment"), value: t(`agreements.paymentFrequencies.${terms.paymentFrequency}`) },
         { label: t("agreements.additionalFees"), value: feeLines.join("\n") },
         { label: t("agreements.conditions"), value: terms.conditions },

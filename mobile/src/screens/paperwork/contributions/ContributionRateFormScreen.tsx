@@ -15,7 +15,7 @@ import { FormScreen } from "../../../components/form/FormScreen";
 import { NumberField } from "../../../components/form/NumberField";
 import { useSchemaForm } from "../../../components/form/useSchemaForm";
 import type { ScreenProps } from "../../../routing/screenParams";
-import { AmountField } from "../AmountField";
+import { AmountField } from "../../../components/form/AmountField";
 
 const formSchema = contributionRateValuesSchema.extend({ year: contributionYearSchema });
 type RateFormValues = z.infer<typeof formSchema>;

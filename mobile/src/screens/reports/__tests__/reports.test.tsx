@@ -1,5 +1,11 @@
 import { getDocument } from "@nidelle/dev/testing/documentFixtures";
-import { createChild, createEnrolledChild, createFacility, createGroup } from "@nidelle/dev/testing/fixtures";
+import {
+  createChild,
+  createEnrolledChild,
+  createFacility,
+  createGroup,
+  createGuardianship,
+} from "@nidelle/dev/testing/fixtures";
 import {
   createPastVisit,
   createSentSheet,
@@ -57,6 +63,23 @@ describe("attendance sheets", () => {
     expect(await screen.findByText("Signed by Diane Gagnon")).toBeOnTheScreen();
   });
 
+  it("signs only the sheets of the selected group", async () => {
+    const fixture = await createTrackedChild(server);
+    const { managerClient, guardian } = fixture;
+    const group = await createGroup(managerClient, { name: "Renards" });
+    const sibling = await createChild(managerClient, { groupId: group.id, firstName: "Noah" });
+    await createGuardianship(managerClient, { childId: sibling.id, userId: guardian.id });
+    await openManagerScreen(fixture, "Attendance sheets");
+
+    await pressElement("radio", "Renards");
+    await pressButton("Sign and send all");
+    await drawSignature();
+    await pressButton("Confirm my signature");
+    await screen.findByText("Preparing the sheets");
+
+    expect((await getSheetOverview(fixture)).batch.sheetCount).toBe(1);
+  });
+
   it("filters out the sheets that a guardian has signed", async () => {
     const fixture = await createTrackedChild(server);
     await createSignedSheet(server, fixture);
@@ -104,13 +127,16 @@ describe("attendance sheets", () => {
 
   it("saves a home provider's payment", async () => {
     const fixture = await createTrackedChild(server, { type: "home" });
+    await generateSheet(fixture);
     await openManagerScreen(fixture, "Attendance sheets");
     await pressButton(/^Léa Tremblay/);
-    await pressButton("Weekly payments");
+    await pressButton(/^Weekly payments/);
+    await pressButton("Record a payment");
 
-    fireEvent.changeText((await screen.findAllByLabelText("Amount paid ($)"))[0], "48,25");
+    await fillField("Amount ($)", "48,25");
+    await fillField("Payment date", "2027-02-05");
     await pressButton("Save");
-    await screen.findByText("Not sent");
+    await screen.findByText("Credit: $48.25");
 
     expect((await getSheetOverview(fixture)).sheets[0].payments.weeks[0].amount).toBe(48.25);
   });
@@ -155,6 +181,17 @@ describe("dashboard", () => {
     await openManagerScreen(fixture, "Dashboard");
 
     await pressElement("radio", "This week");
+
+    expect(await screen.findByLabelText("Absence rate, 50%")).toBeOnTheScreen();
+  });
+
+  it("shows a correction that is made while it is open", async () => {
+    const fixture = await createTrackedChild(server);
+    await openManagerScreen(fixture, "Dashboard");
+    await pressElement("radio", "This week");
+    await screen.findByLabelText("Absence rate, 100%");
+
+    await createPastVisit(fixture, "2027-03-08");
 
     expect(await screen.findByLabelText("Absence rate, 50%")).toBeOnTheScreen();
   });
@@ -215,6 +252,7 @@ describe("dashboard", () => {
     const { adapters } = await openManagerScreen(await createTrackedChild(server), "Dashboard");
 
     await pressButton("Export as CSV");
+    await waitFor(() => expect(adapters.spreadsheets.saveCsvFile).toHaveBeenCalled());
 
     expect(adapters.spreadsheets.saveCsvFile).toHaveBeenCalledWith(
       "dashboard-2027-02-09-2027-03-10.csv",

@@ -1,15 +1,16 @@
-import { reportEndpoints, type Dashboard, type DashboardQuery } from "@nidelle/contracts";
+import { formatCsv, reportEndpoints, type CsvCell, type Dashboard, type DashboardQuery } from "@nidelle/contracts";
+import { useMutation, useQueryClient } from "@tanstack/react-query";
 import type { i18n } from "i18next";
 import type { ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { View } from "react-native";
-import { useEndpointMutation } from "../../../api/useEndpoint";
+import { useApiClient } from "../../../api/useApi";
+import { buildQueryOptions, useEndpointMutation } from "../../../api/useEndpoint";
 import { useSession } from "../../../auth/useSession";
 import { Button } from "../../../components/Button";
 import { useToast } from "../../../components/Toast";
 import { useAdapters } from "../../../runtime/useRuntime";
 import { useAppNavigation } from "../../../routing/useAppNavigation";
-import { formatCsv, type CsvCell } from "../../../utils/csv";
 
 function convertToPercentage(rate: number | null): number | null {
   return rate === null ? null : rate * 100;
@@ -52,34 +53,37 @@ function buildCsvRows({ days, groups }: Dashboard, { t }: i18n): CsvCell[][] {
   ];
 }
 
-export function DashboardExportButtons({
-  query,
-  dashboard,
-}: {
-  query: DashboardQuery;
-  dashboard: Dashboard;
-}): ReactElement {
+/** An export also refetches the screen's query, so that the file and the screen have the same figures. */
+export function DashboardExportButtons({ query }: { query: DashboardQuery }): ReactElement {
   const { t, i18n: translator } = useTranslation("reports");
   const navigation = useAppNavigation();
   const { language } = useSession().user;
   const { spreadsheets } = useAdapters();
   const { showError } = useToast();
+  const api = useApiClient();
+  const queryClient = useQueryClient();
   const exportDashboard = useEndpointMutation(reportEndpoints.exportDashboard);
 
-  function exportPdf(): void {
-    exportDashboard.mutate(
-      { body: query },
-      {
-        onSuccess: ({ id }) => navigation.navigate("DocumentPreview", { documentId: id }),
-        onError: showError,
-      },
-    );
+  function refetchDashboard(): Promise<Dashboard> {
+    return queryClient.fetchQuery({ ...buildQueryOptions(api, reportEndpoints.getDashboard, { query }), staleTime: 0 });
   }
 
-  function exportCsv(): void {
-    const fileName = t("dashboard.csvFileName", { from: dashboard.from, to: dashboard.to });
-    spreadsheets.saveCsvFile(fileName, formatCsv(buildCsvRows(dashboard, translator), language)).catch(showError);
-  }
+  const pdfExport = useMutation({
+    mutationFn: () => Promise.all([exportDashboard.mutateAsync({ body: query }), refetchDashboard()]),
+    onSuccess: ([{ id }]) => navigation.navigate("DocumentPreview", { documentId: id }),
+    onError: showError,
+  });
+
+  const csvExport = useMutation({
+    async mutationFn() {
+      const rows = buildCsvRows(await refetchDashboard(), translator);
+      await spreadsheets.saveCsvFile(
+        t("dashboard.csvFileName", { from: query.from, to: query.to }),
+        formatCsv(rows, language),
+      );
+    },
+    onError: showError,
+  });
 
   return (
     <View className="flex-row flex-wrap gap-2">
@@ -87,15 +91,16 @@ export function DashboardExportButtons({
         variant="tonal"
         icon="document-text-outline"
         label={t("dashboard.exportPdf")}
-        isLoading={exportDashboard.isPending}
-        onPress={exportPdf}
+        isLoading={pdfExport.isPending}
+        onPress={() => pdfExport.mutate()}
         className="grow"
       />
       <Button
         variant="tonal"
         icon="grid-outline"
         label={t("dashboard.exportCsv")}
-        onPress={exportCsv}
+        isLoading={csvExport.isPending}
+        onPress={() => csvExport.mutate()}
         className="grow"
       />
     </View>

@@ -50,7 +50,7 @@ function DashboardContent({ query }: { query: DashboardQuery }): ReactElement {
           ) : (
             <>
               <DashboardCharts key={`${dashboard.from}:${dashboard.to}`} dashboard={dashboard} />
-              <DashboardExportButtons query={query} dashboard={dashboard} />
+              <DashboardExportButtons query={query} />
             </>
           )}
         </>

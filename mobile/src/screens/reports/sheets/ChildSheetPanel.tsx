@@ -12,6 +12,7 @@ import { useEndpointMutation } from "../../../api/useEndpoint";
 import { useSession, useToday } from "../../../auth/useSession";
 import { Button } from "../../../components/Button";
 import { Card } from "../../../components/Card";
+import { DestructiveButton } from "../../../components/ConfirmDialog";
 import { IconTile } from "../../../components/Icon";
 import { ListRow } from "../../../components/ListRow";
 import { Notice } from "../../../components/Notice";
@@ -19,6 +20,7 @@ import { QueryContent } from "../../../components/QueryContent";
 import { useToast } from "../../../components/Toast";
 import { useAppNavigation } from "../../../routing/useAppNavigation";
 import { ChildSheetRow } from "./ChildSheetRow";
+import { LongHalfDaySection } from "./LongHalfDaySection";
 import { SheetIssueSection } from "./SheetIssueSection";
 import { SheetNotices } from "./SheetNotices";
 import { hasCurrentDocument, needsSending } from "./sheetStatus";
@@ -58,14 +60,24 @@ function SheetActions({ sheet, period }: { sheet: ChildSheet; period: DatePeriod
           onPress={() => navigation.navigate("SheetSignature", sheetKey)}
         />
       )}
-      {usesHomeProviderSheet(facility) && (sheet.hasEligibleGuardian || sheet.payments !== null) && (
+      {usesHomeProviderSheet(facility) && (
         <Card>
           <ListRow
             leading={<IconTile name="wallet" tone="documents" />}
             title={t("payments.title")}
-            onPress={() => navigation.navigate("SheetPaymentForm", sheetKey)}
+            subtitle={t(sheet.hasTypedPayments ? "payments.typedHint" : "payments.hint")}
+            onPress={() => navigation.navigate("Billing", { childId: sheet.id })}
           />
         </Card>
+      )}
+      {sheet.hasTypedPayments && (
+        <DestructiveButton
+          label={t("payments.replace")}
+          question={t("payments.replaceQuestion")}
+          consequence={t("payments.replaceConsequence")}
+          confirmLabel={t("payments.replace")}
+          onConfirm={() => generateSheet.mutateAsync({ body: { ...sheetKey, payments: null } })}
+        />
       )}
       {document && (
         <Card>
@@ -84,7 +96,7 @@ export function ChildSheetPanel({ childId, period }: { childId: string; period: 
   const { t } = useTranslation("reports");
   return (
     <QueryContent query={useSheetOverview(period)}>
-      {({ sheets, issues }) => {
+      {({ sheets, issues, longHalfDays }) => {
         const sheet = sheets.find(({ id }) => id === childId);
         if (!sheet) {
           return <Notice tone="primary" message={t("sheets.notExpected")} />;
@@ -97,6 +109,7 @@ export function ChildSheetPanel({ childId, period }: { childId: string; period: 
               <Notice tone="warning" message={t(sheet.payments ? "sheets.noPayerHint" : "sheets.noGuardianHint")} />
             )}
             <SheetIssueSection issues={issues.filter((issue) => issue.childId === childId)} />
+            <LongHalfDaySection sheets={[sheet]} days={longHalfDays} />
             <SheetActions sheet={sheet} period={period} />
           </>
         );

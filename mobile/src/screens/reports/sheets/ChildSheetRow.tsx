@@ -1,4 +1,4 @@
-import type { ChildSheet } from "@nidelle/contracts";
+import { hasCurrentSignature, type ChildSheet } from "@nidelle/contracts";
 import type { ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { Avatar } from "../../../components/Avatar";
@@ -6,7 +6,6 @@ import { Badge } from "../../../components/Badge";
 import { Card } from "../../../components/Card";
 import { ListRow } from "../../../components/ListRow";
 import { DocumentStateBadge } from "../../../components/documents/DocumentStateBadge";
-import { hasCurrentSignature } from "./sheetStatus";
 
 export function ChildSheetRow({ sheet, onPress }: { sheet: ChildSheet; onPress?: () => void }): ReactElement {
   const { t } = useTranslation("reports");
@@ -27,6 +26,7 @@ export function ChildSheetRow({ sheet, onPress }: { sheet: ChildSheet; onPress?:
           <Badge icon="remove-circle-outline" tone="secondary" label={t("sheets.notGenerated")} />
         )}
         {lacksProviderSignature && <Badge icon="create" tone="primary" label={t("sheets.providerSignatureMissing")} />}
+        {sheet.hasStaleHeader && <Badge icon="refresh" tone="warning" label={t("sheets.staleHeader")} />}
         {!sheet.hasEligibleGuardian && (
           <Badge icon="person-remove-outline" tone="warning" label={t("sheets.noGuardian")} />
         )}

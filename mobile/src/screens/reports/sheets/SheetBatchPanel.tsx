@@ -1,9 +1,10 @@
 import {
   formatReportPeriod,
+  hasCurrentSignature,
   hasPeriodEnded,
   reportEndpoints,
-  type DatePeriod,
   type SheetOverview,
+  type SheetSelection,
 } from "@nidelle/contracts";
 import type { ReactElement } from "react";
 import { useTranslation } from "react-i18next";
@@ -18,35 +19,39 @@ import { Notice } from "../../../components/Notice";
 import { useToast } from "../../../components/Toast";
 import { useFormatters } from "../../../i18n/useFormatters";
 import { useAppNavigation } from "../../../routing/useAppNavigation";
-import { hasCurrentDocument, hasCurrentSignature, needsSending } from "./sheetStatus";
+import { hasCurrentDocument, needsSending } from "./sheetStatus";
 
 function SheetProgress({ label, count, total }: { label: string; count: number; total: number }): ReactElement {
   const { t } = useTranslation("reports");
   return <ProgressBar label={label} valueText={t("sheets.fraction", { count, total })} ratio={count / total} />;
 }
 
-function DownloadButton({ label, period }: { label: string; period: DatePeriod }): ReactElement {
+function DownloadButton({ label, selection }: { label: string; selection: SheetSelection }): ReactElement {
   const { t } = useTranslation("reports");
   const api = useApiClient();
   const formatters = useFormatters();
-  const { from, to } = period;
   return (
     <PdfButton
       label={label}
-      fileTitle={`${t("sheets.title")} - ${formatReportPeriod(period, formatters)}`}
-      fetchBytes={() => api.downloadBytes(reportEndpoints.downloadSheets, { query: { from, to } })}
+      fileTitle={`${t("sheets.title")} - ${formatReportPeriod(selection, formatters)}`}
+      fetchBytes={() => api.downloadBytes(reportEndpoints.downloadSheets, { query: selection })}
     />
   );
 }
 
-/** The actions on every sheet of the period, or the progress of the running batch. `overview.sheets` is not empty. */
-export function SheetBatchPanel({ period, overview }: { period: DatePeriod; overview: SheetOverview }): ReactElement {
+interface SheetBatchPanelProps extends Pick<SheetOverview, "batch" | "sheets"> {
+  /** The period and the filter that select `sheets`, which is not empty. */
+  selection: SheetSelection;
+}
+
+/** The actions on the listed sheets, or the progress of the running batch. */
+export function SheetBatchPanel({ selection, batch, sheets }: SheetBatchPanelProps): ReactElement {
   const { t } = useTranslation("reports");
   const navigation = useAppNavigation();
   const { showError } = useToast();
   const startBatch = useEndpointMutation(reportEndpoints.startSheetBatch);
-  const hasEnded = hasPeriodEnded(period, useToday());
-  const { batch, sheets } = overview;
+  const hasEnded = hasPeriodEnded(selection, useToday());
+  const { from, to } = selection;
 
   if (batch && batch.pendingCount > 0) {
     return (
@@ -60,9 +65,10 @@ export function SheetBatchPanel({ period, overview }: { period: DatePeriod; over
     );
   }
 
-  const generatedCount = sheets.filter(hasCurrentDocument).length;
+  const missingChildIds = sheets.filter((sheet) => !hasCurrentDocument(sheet)).map(({ id }) => id);
+  const generatedCount = sheets.length - missingChildIds.length;
   const isComplete = generatedCount === sheets.length;
-  // The server refuses to merge a period that has an outdated sheet.
+  // The server refuses to merge a selection that has an outdated sheet.
   const canMerge = generatedCount > 0 && !sheets.some(({ document }) => document?.state === "outdated");
   const signedCount = sheets.filter((sheet) => hasCurrentSignature(sheet, "guardian")).length;
   return (
@@ -76,7 +82,7 @@ export function SheetBatchPanel({ period, overview }: { period: DatePeriod; over
           isLarge
           icon="create-outline"
           label={t("sheets.sendAll")}
-          onPress={() => navigation.navigate("SheetSignature", period)}
+          onPress={() => navigation.navigate("SheetSignature", selection)}
         />
       )}
       {!isComplete && (
@@ -85,12 +91,12 @@ export function SheetBatchPanel({ period, overview }: { period: DatePeriod; over
           icon="documents-outline"
           label={t("sheets.generateAll")}
           isLoading={startBatch.isPending}
-          onPress={() => startBatch.mutate({ body: period }, { onError: showError })}
+          onPress={() => startBatch.mutate({ body: { from, to, childIds: missingChildIds } }, { onError: showError })}
         />
       )}
       {canMerge && (
         <DownloadButton
-          period={period}
+          selection={selection}
           label={
             isComplete
               ? t("sheets.downloadAll")

@@ -10,8 +10,7 @@ import { useState, type ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { View } from "react-native";
 import { useToday } from "../../../auth/useSession";
-import { AppText } from "../../../components/AppText";
-import { IconButton } from "../../../components/Button";
+import { PeriodStepper } from "../../../components/filters/PeriodStepper";
 import { DateTimeControl } from "../../../components/form/DateTimeField";
 import { SegmentedFilter } from "../../../components/filters/SegmentedFilter";
 import { useFormatters } from "../../../i18n/useFormatters";
@@ -46,22 +45,11 @@ export function SheetPeriodPicker({ period, onChange }: SheetPeriodPickerProps):
         value={periodType}
         onChange={selectType}
       />
-      <View className="flex-row items-center">
-        <IconButton
-          icon="chevron-back"
-          label={t("period.previous")}
-          onPress={() => onChange(getPeriod(period.from, -1))}
-        />
-        <AppText variant="strong" className="flex-1 text-center">
-          {formatReportPeriod(period, formatters)}
-        </AppText>
-        <IconButton
-          icon="chevron-forward"
-          label={t("period.next")}
-          isDisabled={period.to >= today}
-          onPress={() => onChange(getPeriod(period.from, 1))}
-        />
-      </View>
+      <PeriodStepper
+        label={formatReportPeriod(period, formatters)}
+        hasNext={period.to < today}
+        onStep={(periodOffset) => onChange(getPeriod(period.from, periodOffset))}
+      />
       {periodType === "fourWeeks" && (
         <DateTimeControl
           mode="date"

@@ -1,4 +1,11 @@
-import { formatReportPeriod, isSignatureEmpty, reportEndpoints, type SignatureInput } from "@nidelle/contracts";
+import {
+  formatReportPeriod,
+  isSignatureEmpty,
+  matchesSheetFilter,
+  reportEndpoints,
+  type ChildSheet,
+  type SignatureInput,
+} from "@nidelle/contracts";
 import { useState, type ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { useSheetOverview } from "../../../api/reports";
@@ -12,19 +19,29 @@ import { Screen } from "../../../components/layout/Screen";
 import { ScrollContent } from "../../../components/layout/ScrollContent";
 import { useToast } from "../../../components/Toast";
 import { useFormatters } from "../../../i18n/useFormatters";
-import type { ScreenProps, SheetSelection } from "../../../routing/screenParams";
+import type { ScreenProps, SheetSignatureParams } from "../../../routing/screenParams";
 import { useAppNavigation } from "../../../routing/useAppNavigation";
 import { SignatureControl } from "../../../components/documents/SignatureControl";
 import { needsSending } from "./sheetStatus";
 
-function SelectionFacts({ selection }: { selection: SheetSelection }): ReactElement {
+function isSheetSelected(sheet: ChildSheet, params: SheetSignatureParams): boolean {
+  return params.childId ? sheet.id === params.childId : matchesSheetFilter(sheet, params) && needsSending(sheet);
+}
+
+function SelectionFacts({
+  selection,
+  sheets,
+}: {
+  selection: SheetSignatureParams;
+  sheets: ChildSheet[];
+}): ReactElement {
   const { t } = useTranslation(["reports", "documents"]);
   const formatters = useFormatters();
   const { user } = useSession();
-  const sheets = useSheetOverview(selection).data?.sheets;
-  const childFact = selection.childId
-    ? { label: t("sheets.child"), value: sheets?.find(({ id }) => id === selection.childId)?.childName }
-    : { label: t("sheets.childCount"), value: sheets?.filter(needsSending).length.toString() };
+  const childFact =
+    sheets.length === 1
+      ? { label: t("sheets.child"), value: sheets[0]?.childName }
+      : { label: t("sheets.childCount"), value: String(sheets.length) };
   return (
     <FactList
       facts={[
@@ -42,6 +59,10 @@ export function SheetSignatureScreen({ route }: ScreenProps<"SheetSignature">): 
   const { showToast } = useToast();
   const startBatch = useEndpointMutation(reportEndpoints.startSheetBatch);
   const [signature, setSignature] = useState<SignatureInput>({});
+  const { from, to } = route.params;
+  const sheets =
+    useSheetOverview({ from, to }).data?.sheets.filter((sheet) => isSheetSelected(sheet, route.params)) ?? [];
+  const body = { from, to, childIds: sheets.map(({ id }) => id), ...signature };
 
   function leaveScreen(): void {
     navigation.goBack();
@@ -51,16 +72,16 @@ export function SheetSignatureScreen({ route }: ScreenProps<"SheetSignature">): 
   return (
     <Screen title={t("sheets.send")}>
       <ScrollContent>
-        <SelectionFacts selection={route.params} />
+        <SelectionFacts selection={route.params} sheets={sheets} />
         <SignatureControl value={signature} onChange={setSignature} />
         <AppText color="secondary">{t("sheets.statement")}</AppText>
         <ErrorNotice error={startBatch.error} />
         <Button
           isLarge
           label={t("documents:signatures.confirm")}
-          isDisabled={isSignatureEmpty(signature)}
+          isDisabled={sheets.length === 0 || isSignatureEmpty(signature)}
           isLoading={startBatch.isPending}
-          onPress={() => startBatch.mutate({ body: { ...route.params, ...signature } }, { onSuccess: leaveScreen })}
+          onPress={() => startBatch.mutate({ body }, { onSuccess: leaveScreen })}
         />
       </ScrollContent>
     </Screen>

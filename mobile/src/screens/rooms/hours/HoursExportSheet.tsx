@@ -1,7 +1,9 @@
 import {
   datePeriodSchema,
+  formatCsv,
   getLocalTime,
   roomEndpoints,
+  type CsvCell,
   type DatePeriod,
   type StaffDay,
   type StaffEvent,
@@ -14,7 +16,6 @@ import { DateTimeField } from "../../../components/form/DateTimeField";
 import { FormSheet } from "../../../components/form/FormSheet";
 import { useSchemaForm } from "../../../components/form/useSchemaForm";
 import { useAdapters } from "../../../runtime/useRuntime";
-import { formatCsv, type CsvCell } from "../../../utils/csv";
 
 export function HoursExportSheet({ period, onClose }: { period: DatePeriod; onClose(): void }): ReactElement {
   const { t } = useTranslation(["rooms", "common"]);

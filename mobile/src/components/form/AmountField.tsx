@@ -2,9 +2,9 @@ import { useState, type ReactElement } from "react";
 import { useController, type FieldValues } from "react-hook-form";
 import { useTranslation } from "react-i18next";
 import { useSession } from "../../auth/useSession";
-import type { FieldProps } from "../../components/form/FieldFrame";
-import { TextControl } from "../../components/form/TextField";
-import { useFieldDescription } from "../../components/form/useFieldDescription";
+import type { FieldProps } from "./FieldFrame";
+import { TextControl } from "./TextField";
+import { useFieldDescription } from "./useFieldDescription";
 
 /** Returns null for blank text, and NaN, which zod rejects, for text that is not an amount. */
 function parseCents(text: string): number | null {

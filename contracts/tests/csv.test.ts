@@ -1,4 +1,5 @@
-import { formatCsv } from "../../../utils/csv";
+import { expect, it } from "vitest";
+import { formatCsv } from "../src";
 
 it.each([
   ["fr", '\uFEFF"Bébés";9,09;\r\n'],

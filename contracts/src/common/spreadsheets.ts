@@ -1,4 +1,7 @@
-import type { Language } from "@nidelle/contracts";
+import { z } from "zod";
+
+export const spreadsheetFormatSchema = z.enum(["xlsx", "csv"]);
+export type SpreadsheetFormat = z.infer<typeof spreadsheetFormatSchema>;
 
 export type CsvCell = string | number | null;
 
@@ -6,6 +9,8 @@ export type CsvCell = string | number | null;
 const BYTE_ORDER_MARK = "\uFEFF";
 const FORMULA_PATTERN = /^\s*[=+\-@＝＋－＠]/;
 const SEPARATORS = { fr: { field: ";", decimal: "," }, en: { field: ",", decimal: "." } };
+
+type Language = keyof typeof SEPARATORS;
 
 function formatCell(cell: CsvCell, language: Language): string {
   if (cell === null) {

@@ -1,0 +1,81 @@
+import type { AgreementTerms, BillingAccount, DatePeriod } from "@nidelle/contracts";
+import sql from "sql-template-tag";
+import type { DatabaseClient } from "../../db/databaseClient";
+import { buildUuidArray } from "../../db/unnest";
+import type { AccessScope } from "../children/accessRepository";
+import { SIGNED_TERMS } from "../paperwork/agreementRepository";
+import {
+  ACCOUNT_COLUMNS,
+  buildFilterCondition,
+  buildReadableCondition,
+  type BillingFilter,
+} from "./billingAccessRepository";
+
+export interface PricedAgreement extends BillingAccount {
+  agreementId: string;
+  terms: AgreementTerms;
+}
+
+export interface AgreementRow extends PricedAgreement {
+  /** When true, `terms` are the last ones that the guardian signed. */
+  isSigned: boolean;
+  hasUnsignedRevision: boolean;
+}
+
+const AGREEMENT_RECORDS = sql`(SELECT *, guardian_id AS payer_id FROM agreements) AS records`;
+
+/** Lists the unarchived agreements that overlap the period. */
+export function listAgreements(
+  db: DatabaseClient,
+  filter: BillingFilter,
+  { from, to }: DatePeriod,
+): Promise<AgreementRow[]> {
+  return db.queryRows(sql`
+    SELECT records.id AS agreement_id, ${ACCOUNT_COLUMNS}, terms, is_signed, has_unsigned_revision
+    FROM (
+      SELECT agreements.id, agreements.facility_id, agreements.child_id, guardian_id AS payer_id,
+        coalesce(signed.terms, agreements.terms) AS terms, signed.terms IS NOT NULL AS is_signed,
+        coalesce(signed.terms <> agreements.terms, false) AS has_unsigned_revision
+      FROM agreements JOIN documents ON documents.id = agreements.document_id
+      CROSS JOIN LATERAL (SELECT ${SIGNED_TERMS} AS terms OFFSET 0) AS signed
+      WHERE documents.archived_at IS NULL
+        AND greatest(agreements.terms ->> 'endDate', last_signed_terms ->> 'endDate') >= ${from}
+    ) AS records
+    WHERE ${buildFilterCondition(filter)} AND terms ->> 'startDate' <= ${to} AND terms ->> 'endDate' >= ${from}
+    ORDER BY terms ->> 'startDate', records.id`);
+}
+
+/** Omits the agreements that the actor cannot read. */
+export function listAgreementChildIds(
+  db: DatabaseClient,
+  scope: AccessScope,
+  agreementIds: string[],
+): Promise<{ id: string; childId: string }[]> {
+  return db.queryRows(sql`
+    SELECT id, child_id FROM ${AGREEMENT_RECORDS}
+    WHERE id = ANY(${buildUuidArray(agreementIds)}) AND ${buildReadableCondition(scope)}`);
+}
+
+/** Lists the children for whom the actor can read an agreement. */
+export async function listReadableChildIds(
+  db: DatabaseClient,
+  scope: AccessScope,
+  childId?: string,
+): Promise<string[]> {
+  const rows = await db.queryRows<{ childId: string }>(sql`
+    SELECT DISTINCT child_id FROM ${AGREEMENT_RECORDS} WHERE ${buildReadableCondition(scope, childId)}`);
+  return rows.map((row) => row.childId);
+}
+
+/** Lists the children who are exempt from the reduced contribution on a day of the period. */
+export async function listExemptChildIds(
+  db: DatabaseClient,
+  filter: BillingFilter,
+  { from, to }: DatePeriod,
+): Promise<string[]> {
+  const rows = await db.queryRows<{ childId: string }>(sql`
+    SELECT child_id FROM contribution_applications AS records
+    WHERE ${buildFilterCondition(filter)} AND eligible_period && daterange(${from}, ${to}, '[]')
+      AND (decision ->> 'isExempt')::boolean`);
+  return rows.map((row) => row.childId);
+}

@@ -1,0 +1,90 @@
+import type {
+  BillingQuery,
+  Page,
+  Receipt,
+  ReceiptFacts,
+  ReceiptSummary,
+  ReceiptTotals,
+  SignatureInput,
+} from "@nidelle/contracts";
+import sql from "sql-template-tag";
+import type { DatabaseClient } from "../../db/databaseClient";
+import { queryPage } from "../../db/pagination";
+import { buildUnnest } from "../../db/unnest";
+import type { AccessScope } from "../children/accessRepository";
+import { ACCOUNT_COLUMNS, ACCOUNT_ID, buildReadableCondition, type AccountIds } from "./billingAccessRepository";
+
+interface ReceiptSignature {
+  signature: SignatureInput;
+  signerName: string;
+}
+
+export type SignedReceipt = Receipt & ReceiptSignature;
+
+type AccountYear = Omit<ReceiptSummary, "totals" | "status"> & ReceiptFacts & { issuedTotals: ReceiptTotals | null };
+
+const RECEIPT_COLUMNS = sql`records.id, ${ACCOUNT_COLUMNS}, year, totals, issued_at`;
+const IS_SAME_ACCOUNT = sql`child_id = records.child_id AND payer_id = records.payer_id`;
+
+/** Lists the accounts that have a payment or a receipt in `year`. */
+export function listAccountYears(db: DatabaseClient, facilityId: string, year: number): Promise<AccountYear[]> {
+  const [from, to] = [`${year}-01-01`, `${year}-12-31`];
+  return db.queryRows(sql`
+    SELECT ${ACCOUNT_ID} AS id, ${ACCOUNT_COLUMNS}, receipts.id AS receipt_id, receipts.totals AS issued_totals,
+      (SELECT birth_date FROM children WHERE children.id = records.child_id) AS birth_date,
+      to_json(ARRAY(
+        SELECT json_build_object('paidOn', paid_on, 'amountCents', amount_cents) FROM payments
+        WHERE ${IS_SAME_ACCOUNT} AND paid_on BETWEEN ${from} AND ${to} ORDER BY paid_on
+      )) AS payments,
+      to_json(ARRAY(
+        SELECT json_build_object('amountCents', amount_cents, 'billedCare', billed_care) FROM statements
+        WHERE ${IS_SAME_ACCOUNT} AND month_start <= ${to} AND month_start >= (
+          SELECT least(${from}, max(month_start)) FROM statements WHERE ${IS_SAME_ACCOUNT} AND month_start <= ${to})
+      )) AS statements,
+      to_json(ARRAY(
+        SELECT json_build_object('from', lower(eligible_period), 'to', coalesce(upper(eligible_period) - 1, ${to}))
+        FROM contribution_applications WHERE child_id = records.child_id AND NOT isempty(eligible_period)
+      )) AS contribution_periods
+    FROM (
+      SELECT child_id, payer_id FROM payments WHERE facility_id = ${facilityId} AND paid_on BETWEEN ${from} AND ${to}
+      UNION SELECT child_id, payer_id FROM receipts WHERE facility_id = ${facilityId} AND year = ${year}
+    ) AS records
+    LEFT JOIN receipts
+      ON receipts.child_id = records.child_id AND receipts.payer_id = records.payer_id AND receipts.year = ${year}
+    ORDER BY payer_name, child_name, id`);
+}
+
+export function listReceipts(db: DatabaseClient, scope: AccessScope, query: BillingQuery): Promise<Page<Receipt>> {
+  const selection = sql`
+    SELECT ${RECEIPT_COLUMNS} FROM receipts AS records WHERE ${buildReadableCondition(scope, query.childId)}`;
+  return queryPage(db, selection, { column: "year", direction: "DESC" }, query);
+}
+
+export function findReceipt(db: DatabaseClient, scope: AccessScope, receiptId: string): Promise<SignedReceipt | null> {
+  return db.queryOptionalRow(sql`
+    SELECT ${RECEIPT_COLUMNS}, signature, signer_name FROM receipts AS records
+    WHERE ${buildReadableCondition(scope)} AND records.id = ${receiptId}`);
+}
+
+/** Replaces an account's previous receipt for the year. */
+export function upsertReceipts(
+  db: DatabaseClient,
+  summaries: ReceiptSummary[],
+  {
+    facilityId,
+    year,
+    signature,
+    signerName,
+    issuedAt,
+  }: ReceiptSignature & { facilityId: string; year: number; issuedAt: Date },
+): Promise<(AccountIds & { id: string })[]> {
+  return db.queryRows(sql`
+    INSERT INTO receipts (child_id, payer_id, totals, facility_id, year, signature, signer_name, issued_at)
+    SELECT *, ${facilityId}::uuid, ${year}::integer, ${JSON.stringify(signature)}::jsonb, ${signerName},
+      ${issuedAt}::timestamptz
+    FROM ${buildUnnest(summaries, { childId: "uuid", payerId: "uuid", totals: "jsonb" })}
+    ON CONFLICT (child_id, payer_id, year) DO UPDATE
+      SET totals = excluded.totals, signature = excluded.signature, signer_name = excluded.signer_name,
+        issued_at = excluded.issued_at
+    RETURNING id, child_id, payer_id`);
+}

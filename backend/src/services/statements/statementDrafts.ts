@@ -1,0 +1,194 @@
+// Builds one child's drafts for one month. It runs no query.
+
+import {
+  coversDate,
+  getCalendarMonth,
+  getWeekday,
+  isDateInAgreement,
+  listDates,
+  priceMonth,
+  STATEMENT_FLAGS,
+  sumValues,
+  type Statement,
+  type StatementFigures,
+  type StatementFlag,
+  type StatementLine,
+} from "@nidelle/contracts";
+import type { StoredManualLine } from "../../repositories/statements/manualLineRepository";
+import type { AgreementRow, PricedAgreement } from "../../repositories/statements/pricedAgreementRepository";
+import type { StatementPricing, StoredStatement } from "../../repositories/statements/statementRepository";
+import { buildBasis, type ChildFacts, type Correction, type PricingSettings } from "./pricingService";
+
+export interface ChildMonth {
+  month: string;
+  today: string;
+  settings: PricingSettings;
+  child: ChildFacts;
+  isExempt: boolean;
+  agreements: AgreementRow[];
+  issuedStatements: StoredStatement[];
+  manualLines: StoredManualLine[];
+  corrections: Correction[];
+}
+
+export interface Draft extends StatementPricing {
+  agreement: PricedAgreement;
+  figures: StatementFigures;
+  lines: StatementLine[];
+  flags: StatementFlag[];
+  /** The corrections that issuing the draft settles. */
+  corrections: Correction[];
+}
+
+const UNISSUED_FIELDS = { issuedAt: null, balanceCents: null };
+
+function isIssued({ issuedStatements }: ChildMonth, agreementId: string): boolean {
+  return issuedStatements.some(({ statement }) => statement.agreementId === agreementId);
+}
+
+function getIssuedAgreement({ statement, basis }: StoredStatement | Correction): PricedAgreement {
+  const { agreementId, childId, childName, payerId, payerName } = statement;
+  return { agreementId, childId, childName, payerId, payerName, terms: basis.terms };
+}
+
+function listMonthDates({ month }: ChildMonth): string[] {
+  const { from, to } = getCalendarMonth(month);
+  return listDates(from, to);
+}
+
+/** True when the enrollment books the day, or the child attended it. */
+function isCareDate({ enrollments, visitsByDate }: ChildFacts, date: string): boolean {
+  return enrollments.some(
+    (enrollment) =>
+      coversDate(enrollment, date) && (enrollment.schedule[getWeekday(date)] || visitsByDate[date]?.length),
+  );
+}
+
+/** Two households can share a period without overlapping, when each books its own weekdays. */
+function overlapsOnDate(first: PricedAgreement, second: PricedAgreement, date: string): boolean {
+  const bothTerms = [first.terms, second.terms];
+  return (
+    first.agreementId !== second.agreementId &&
+    bothTerms.every((terms) => isDateInAgreement(date, terms)) &&
+    (first.payerId === second.payerId || bothTerms.every(({ schedule }) => schedule[getWeekday(date)]))
+  );
+}
+
+function buildFeeDrafts(childMonth: ChildMonth): Draft[] {
+  const { month, today, settings, child, isExempt } = childMonth;
+  const dates = listMonthDates(childMonth);
+  const unissuedAgreements = childMonth.agreements.filter(
+    ({ isSigned, agreementId }) => isSigned && !isIssued(childMonth, agreementId),
+  );
+  const agreements = [...childMonth.issuedStatements.map(getIssuedAgreement), ...unissuedAgreements];
+  const uncoveredDates = dates.filter((date) => !agreements.some(({ terms }) => isDateInAgreement(date, terms)));
+
+  return unissuedAgreements.flatMap((agreement) => {
+    const basis = buildBasis(settings, agreement, agreements);
+    const { figures, lines, billedCare, coveredDayCount, openVisitDates } = priceMonth({ ...child, ...basis, month });
+    const conditions: Partial<Record<StatementFlag, boolean>> = {
+      overlapping_agreements: agreements.some((other) => dates.some((date) => overlapsOnDate(agreement, other, date))),
+      exemption: isExempt,
+      uncovered_days: uncoveredDates.some((date) => isCareDate(child, date)),
+      unsigned_revision: agreement.hasUnsignedRevision,
+      missing_departure: openVisitDates.some((date) => date < today),
+    };
+    const flags = STATEMENT_FLAGS.filter((flag) => conditions[flag]);
+    return billedCare && coveredDayCount > 0
+      ? { agreement, basis, billedCare, figures, lines, flags, corrections: [] }
+      : [];
+  });
+}
+
+/** A payer whose care has ended gets a draft that covers no day, to carry `correction`. */
+function buildCorrectionDraft({ month, child }: ChildMonth, correction: Correction): Draft {
+  // An agreement that has days in the month and no draft is archived. A later startDate keeps those days uncharged.
+  const isArchived = priceMonth({ ...child, ...correction.basis, month }).coveredDayCount > 0;
+  const { terms } = correction.basis;
+  const startDate = isArchived ? getCalendarMonth(month, 1).from : terms.startDate;
+  const basis = { ...correction.basis, terms: { ...terms, startDate } };
+  return {
+    agreement: getIssuedAgreement(correction),
+    basis,
+    billedCare: { amountCents: 0, baseFeeCents: 0, careDaysByDate: {} },
+    figures: priceMonth({ ...child, ...basis, month }).figures,
+    lines: [],
+    flags: [],
+    corrections: [],
+  };
+}
+
+function findPayerDraft(drafts: Draft[], payerId: string): Draft | undefined {
+  return drafts.find(({ agreement }) => agreement.payerId === payerId);
+}
+
+/** Returns a draft for each signed agreement that has no issued statement in the month. */
+export function buildDrafts(childMonth: ChildMonth): Draft[] {
+  const drafts = buildFeeDrafts(childMonth);
+
+  for (const correction of childMonth.corrections) {
+    const { statement, differenceCents } = correction;
+    const isPayerBilled = childMonth.issuedStatements.some((issued) => issued.statement.payerId === statement.payerId);
+    if (differenceCents !== 0 && !isPayerBilled && !findPayerDraft(drafts, statement.payerId)) {
+      drafts.push(buildCorrectionDraft(childMonth, correction));
+    }
+    const draft = findPayerDraft(drafts, statement.payerId);
+    draft?.corrections.push(correction);
+    if (differenceCents !== 0) {
+      draft?.lines.push({ kind: "correction", month: statement.month, amountCents: differenceCents });
+    }
+  }
+
+  // The lines of an agreement that was replaced move to the same payer's new one.
+  for (const { agreementId, payerId, line } of childMonth.manualLines) {
+    const ownDraft = drafts.find(({ agreement }) => agreement.agreementId === agreementId);
+    (ownDraft ?? findPayerDraft(drafts, payerId))?.lines.push(line);
+  }
+  return drafts;
+}
+
+export function sumLines({ lines }: Draft): number {
+  return sumValues(lines, (line) => line.amountCents);
+}
+
+function buildDraftStatement(month: string, draft: Draft): Statement {
+  const { agreementId, childId, childName, payerId, payerName } = draft.agreement;
+  const { figures, lines, flags } = draft;
+  const account = { childId, childName, payerId, payerName };
+  const amountCents = sumLines(draft);
+  return { id: agreementId, month, ...account, agreementId, ...figures, lines, amountCents, flags, ...UNISSUED_FIELDS };
+}
+
+function buildUnpricedStatement({ month, settings, child, agreements, isExempt }: ChildMonth): Statement {
+  const { childId, childName } = child;
+  const { payerId = null, payerName = null } = agreements[0] ?? {};
+  return {
+    ...priceMonth({ ...child, ...settings, month, terms: null, otherAgreements: [] }).figures,
+    ...UNISSUED_FIELDS,
+    id: childId,
+    month,
+    childId,
+    childName,
+    payerId,
+    payerName,
+    agreementId: null,
+    lines: [],
+    amountCents: null,
+    flags: isExempt ? ["no_signed_agreement", "exemption"] : ["no_signed_agreement"],
+  };
+}
+
+/** Returns the issued statements and the drafts. When they cover no day of a child in care, it adds one with no amount. */
+export function buildChildStatements(childMonth: ChildMonth): Statement[] {
+  const { month, child, issuedStatements } = childMonth;
+  const drafts = buildDrafts(childMonth);
+  const careDates = listMonthDates(childMonth).filter((date) => isCareDate(child, date));
+  const isCovered = [...issuedStatements, ...drafts].some(({ basis }) =>
+    careDates.some((date) => isDateInAgreement(date, basis.terms)),
+  );
+  return [
+    ...issuedStatements.map(({ statement }) => ({ ...statement, flags: [] })),
+    ...drafts.map((draft) => buildDraftStatement(month, draft)),
+    ...(careDates.length > 0 && !isCovered ? [buildUnpricedStatement(childMonth)] : []),
+  ];
+}

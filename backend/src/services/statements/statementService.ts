@@ -1,0 +1,91 @@
+import {
+  getCalendarMonth,
+  type BillingQuery,
+  type IssuedStatement,
+  type Page,
+  type Statement,
+  type StatementExportQuery,
+  type StatementQuery,
+} from "@nidelle/contracts";
+import { slicePage } from "../../db/pagination";
+import { assertFound } from "../../domainError";
+import { buildStatementPdfContent } from "../../pdf/statements/statementPdf";
+import * as manualLineRepository from "../../repositories/statements/manualLineRepository";
+import * as agreementRepository from "../../repositories/statements/pricedAgreementRepository";
+import * as statementRepository from "../../repositories/statements/statementRepository";
+import { groupItems } from "../../utils/arrays";
+import { renderPdf } from "../../workers/pdfTasks";
+import { writeSpreadsheet } from "../../workers/spreadsheetTasks";
+import { recordAuditEvent } from "../privacy/auditService";
+import type { FacilityContext, ServiceContext } from "../serviceContext";
+import { getPricingSettings, listChildFacts, listCorrections } from "./pricingService";
+import { buildChildStatements, type ChildMonth } from "./statementDrafts";
+
+/** The number of queries does not depend on the number of children. It applies no access rule. */
+export async function listChildMonths(
+  context: FacilityContext,
+  month: string,
+  childIds?: string[],
+): Promise<ChildMonth[]> {
+  const { db, facility, today } = context;
+  const filter = { facilityId: facility.id, childIds };
+  const period = getCalendarMonth(month);
+  const settings = await getPricingSettings(context);
+  const exemptChildIds = await agreementRepository.listExemptChildIds(db, filter, period);
+  const agreements = await agreementRepository.listAgreements(db, filter, period);
+  const manualLines = await manualLineRepository.listLines(db, filter, period.from);
+  const issuedStatements = await statementRepository.listMonthStatements(db, filter, period.from);
+  const corrections = await listCorrections(context, period.from, childIds);
+
+  const agreementsByChildId = groupItems(agreements, ({ childId }) => childId);
+  const linesByChildId = groupItems(manualLines, ({ childId }) => childId);
+  const statementsByChildId = groupItems(issuedStatements, ({ statement }) => statement.childId);
+  const correctionsByChildId = groupItems(corrections, ({ statement }) => statement.childId);
+  return (await listChildFacts(context, period, childIds)).map((child) => ({
+    month,
+    today,
+    settings,
+    child,
+    isExempt: exemptChildIds.includes(child.childId),
+    agreements: agreementsByChildId.get(child.childId) ?? [],
+    manualLines: linesByChildId.get(child.childId) ?? [],
+    issuedStatements: statementsByChildId.get(child.childId) ?? [],
+    corrections: correctionsByChildId.get(child.childId) ?? [],
+  }));
+}
+
+async function listReadableStatements(context: ServiceContext, month: string, childId?: string): Promise<Statement[]> {
+  const { db, actor } = context;
+  if (actor.role === "manager") {
+    return (await listChildMonths(context, month, childId ? [childId] : undefined)).flatMap(buildChildStatements);
+  }
+  const childIds = await agreementRepository.listReadableChildIds(db, context, childId);
+  return (await listChildMonths(context, month, childIds))
+    .flatMap(buildChildStatements)
+    .filter(({ payerId, agreementId }) => payerId === actor.id && agreementId !== null)
+    .map((statement) => ({ ...statement, flags: [] }));
+}
+
+export async function listStatements(context: ServiceContext, query: StatementQuery): Promise<Page<Statement>> {
+  return slicePage(await listReadableStatements(context, query.month, query.childId), query);
+}
+
+export function listIssuedStatements(context: ServiceContext, query: BillingQuery): Promise<Page<IssuedStatement>> {
+  return statementRepository.listStatements(context.db, context, query);
+}
+
+export async function renderStatement(context: ServiceContext, statementId: string): Promise<Buffer> {
+  const statement = await statementRepository.findStatement(context.db, context, statementId);
+  assertFound(statement, "Statement", statementId);
+  return renderPdf(context, buildStatementPdfContent(context, statement));
+}
+
+export async function exportStatements(
+  context: ServiceContext,
+  { month, format }: StatementExportQuery,
+): Promise<Buffer> {
+  const data = await listReadableStatements(context, month);
+  const file = await writeSpreadsheet(context, format, { template: "statements", data });
+  await recordAuditEvent(context, { action: "statement.exported", recordId: context.facility.id, details: { month } });
+  return file;
+}

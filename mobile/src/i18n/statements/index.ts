@@ -1,0 +1,35 @@
+import type { Translations } from "../translations";
+import { en } from "./en";
+import { fr } from "./fr";
+
+export const statements: Translations<typeof fr> = {
+  fr,
+  en,
+  "fr-FR": {
+    unpricedCount_one: "Sans compter {{count}} enfant sans contrat signé",
+    unpricedCount_other: "Sans compter {{count}} enfants sans contrat signé",
+    flags: {
+      no_signed_agreement: "Aucun contrat signé",
+      overlapping_agreements: "Contrats qui se chevauchent",
+      uncovered_days: "Jours sans contrat",
+    },
+    flagHints: {
+      no_signed_agreement: "Le montant sera calculé dès que le parent aura signé un contrat pour ce mois.",
+      overlapping_agreements: "Deux contrats couvrent les mêmes jours, qui seraient facturés deux fois.",
+      uncovered_days:
+        "Des jours d’accueil de ce mois ne sont couverts par aucun contrat signé. Ils ne sont pas facturés.",
+    },
+    billing: { emptyHint: "Les relevés, les paiements et les attestations apparaîtront ici." },
+    payments: { removeConsequence: "Il ne comptera plus dans le solde ni dans l’attestation." },
+    receipts: {
+      title: "Attestations annuelles",
+      name: "Attestation {{year}}",
+      emptyHint: "Notez les paiements dans Soldes : chaque parent payeur aura son attestation.",
+      states: { issued: "Remise" },
+      signListed_one: "Signer et remettre {{count}} attestation",
+      signListed_other: "Signer et remettre {{count}} attestations",
+    },
+    auditActions: { "receipt.issued": "Attestation annuelle remise" },
+    errors: { STATEMENT_NOT_PRICED: "Aucun contrat signé ne couvre ce mois." },
+  },
+};

@@ -1,0 +1,110 @@
+import { createTrackedChild } from "@nidelle/dev/testing/reportFixtures";
+import {
+  createPayment,
+  createSignedAgreement,
+  issueStatements,
+  listStatements,
+} from "@nidelle/dev/testing/statementFixtures";
+import { screen, waitFor } from "@testing-library/react-native";
+import { launchSignedInApp } from "../../../../jest/device";
+import { openFamilyPaperwork } from "../../../../jest/home";
+import { fillField, openMenuEntry, pressButton, pressElement } from "../../../../jest/interactions";
+import { setUpTestServer } from "../../../../jest/server";
+import { drawSignature } from "../../../../jest/signatures";
+
+const server = setUpTestServer();
+
+async function createBilledChild() {
+  const fixture = await createTrackedChild(server);
+  await createSignedAgreement(fixture);
+  return fixture;
+}
+
+async function openManagerPage({ manager }, name) {
+  const device = await launchSignedInApp(server, manager);
+  await openMenuEntry(name);
+  return device;
+}
+
+it("issues the ready statements", async () => {
+  await openManagerPage(await createBilledChild(), "Monthly statements");
+
+  await pressButton("Issue the ready statement");
+  await pressButton("Issue");
+
+  expect(await screen.findByText("1 of 1")).toBeOnTheScreen();
+});
+
+it("offers no statement to issue for a child with no signed agreement", async () => {
+  await openManagerPage(await createTrackedChild(server), "Monthly statements");
+
+  await screen.findByText("No signed agreement");
+
+  expect(screen.queryByRole("button", { name: /^Issue/ })).not.toBeOnTheScreen();
+});
+
+it("adds a credit to a draft", async () => {
+  const fixture = await createBilledChild();
+  await openManagerPage(fixture, "Monthly statements");
+  await pressButton(/^Léa Tremblay/);
+  await pressButton("Add a line");
+
+  await fillField("Description", "Snow day");
+  await fillField("Amount ($)", "40");
+  await pressElement("radio", "Credit");
+  await pressButton("Save");
+  await screen.findByText("Snow day");
+
+  expect(await listStatements(fixture.managerClient)).toMatchObject([{ amountCents: 76_000 }]);
+});
+
+it("saves the month's statements as an XLSX file", async () => {
+  const { adapters } = await openManagerPage(await createTrackedChild(server), "Monthly statements");
+
+  await pressButton("Export the statements, Excel");
+
+  await waitFor(() =>
+    expect(adapters.spreadsheets.saveFile).toHaveBeenCalledWith(
+      "statements-2027-02.xlsx",
+      expect.stringContaining("spreadsheetml"),
+      expect.anything(),
+    ),
+  );
+});
+
+it("records a payment of the balance", async () => {
+  const fixture = await createBilledChild();
+  await issueStatements(fixture);
+  await openManagerPage(fixture, "Balances");
+  await pressButton(/^Léa Tremblay/);
+
+  await pressButton("Record a payment");
+  await pressButton("Save");
+
+  expect(await screen.findByText("Nothing to pay")).toBeOnTheScreen();
+});
+
+it("signs the year's receipts", async () => {
+  const fixture = await createTrackedChild(server);
+  await createPayment(fixture);
+  await openManagerPage(fixture, "Yearly receipts");
+
+  await pressButton("Sign and issue 1 receipt");
+  await drawSignature();
+  await pressButton("Confirm my signature");
+
+  expect(await screen.findByRole("button", { name: "Get the PDF" })).toBeOnTheScreen();
+});
+
+it("gives the payer the PDF of a statement, from Documents", async () => {
+  const fixture = await createBilledChild();
+  await issueStatements(fixture);
+  const [shareAction] = (await launchSignedInApp(server, fixture.guardian)).adapters.pdfActions;
+  await openFamilyPaperwork("Statements and payments");
+
+  await pressButton(/^February 2027/);
+  await pressButton("Get the PDF");
+
+  const expectedFile = expect.objectContaining({ fileName: "Statement - February 2027 - Léa Tremblay.pdf" });
+  await waitFor(() => expect(shareAction.runAction).toHaveBeenCalledWith(expectedFile));
+});
