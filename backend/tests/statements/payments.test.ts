@@ -2,13 +2,7 @@ import { createSecondGuardian } from "@nidelle/dev/testing/documentFixtures";
 import { getSuccessBody } from "@nidelle/dev/testing/fixtures";
 import { listNotifications } from "@nidelle/dev/testing/notificationFixtures";
 import { createApprovedApplication } from "@nidelle/dev/testing/paperworkFixtures";
-import {
-  buildArchive,
-  createDownloadLink,
-  endEnrollment,
-  eraseChild,
-  listAuditEvents,
-} from "@nidelle/dev/testing/privacyFixtures";
+import { buildArchive, createDownloadLink, endEnrollment, eraseChild } from "@nidelle/dev/testing/privacyFixtures";
 import { createTrackedChild, generateSheet, getSheetOverview } from "@nidelle/dev/testing/reportFixtures";
 import {
   createPayment,
@@ -229,10 +223,12 @@ describe("privacy", () => {
   });
 
   it("audits a payment without its amount", async () => {
-    const { managerClient, payment } = await createPayingFamily();
+    const { payment } = await createPayingFamily();
 
-    const event = (await listAuditEvents(managerClient)).find(({ recordId }) => recordId === payment.id);
+    const events = await server.queryRows("SELECT action, details FROM audit_events WHERE record_id = $1", [
+      payment.id,
+    ]);
 
-    expect([event.action, event.details]).toEqual(["payment.created", {}]);
+    expect(events).toEqual([{ action: "payment.created", details: {} }]);
   });
 });

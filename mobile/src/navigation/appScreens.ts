@@ -26,9 +26,9 @@ import * as paperworkScreens from "../screens/paperwork/screens";
 import * as privacyScreens from "../screens/privacy/screens";
 import * as reportScreens from "../screens/reports/screens";
 import * as rollCallScreens from "../screens/rollCalls/screens";
-import * as statementScreens from "../screens/statements/screens";
 import * as roomScreens from "../screens/rooms/screens";
 import * as sharedDeviceScreens from "../screens/sharedDevices/screens";
+import * as statementScreens from "../screens/statements/screens";
 
 /**
  * Every signed-in screen. An area's `screens.ts` exports each of its screens under the route name.
@@ -61,7 +61,7 @@ export const appScreens: { [Name in ScreenName]: ComponentType<ScreenProps<Name>
   ...privacyScreens,
   ...reportScreens,
   ...rollCallScreens,
-  ...statementScreens,
   ...roomScreens,
   ...sharedDeviceScreens,
+  ...statementScreens,
 };
