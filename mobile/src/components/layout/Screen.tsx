@@ -21,7 +21,7 @@ interface ScreenProps {
   /** Replaces the navigator's header. It must contain a ToastOutlet. */
   header?: ReactElement;
   /** The screen's main button. It has its own space below the content, so it covers nothing. */
-  floatingAction?: (Action & { icon?: IconName }) | false;
+  primaryAction?: (Action & { icon?: IconName }) | false;
   /** Fixed below the content, within reach of the thumb. */
   footer?: ReactNode;
   /** Keeps the footer above the keyboard, for a form whose submit button is there. */
@@ -35,7 +35,7 @@ export function Screen({
   title,
   headerRight,
   header,
-  floatingAction,
+  primaryAction,
   footer,
   isFooterSticky = false,
   children,
@@ -73,12 +73,12 @@ export function Screen({
         {banner}
       </View>
       <View className="flex-1">{children}</View>
-      {Boolean(footer || floatingAction) && (
+      {Boolean(footer || primaryAction) && (
         <KeyboardStickyView enabled={isFooterSticky} offset={{ opened: tabBarHeight + insets.bottom }}>
           <View className="border-t border-divider bg-card p-3">
             <View className="w-full max-w-3xl gap-2 self-center">
               {footer}
-              {floatingAction && <Button isLarge icon="add" {...floatingAction} />}
+              {primaryAction && <Button isLarge icon="add" {...primaryAction} />}
             </View>
           </View>
         </KeyboardStickyView>

@@ -46,7 +46,7 @@ export function AbsenceListScreen({ route }: ScreenProps<"AbsenceList">): ReactE
   };
 
   return (
-    <Screen title={t("title")} floatingAction={createAction}>
+    <Screen title={t("title")} primaryAction={createAction}>
       <QueryList
         query={absencesQuery}
         items={absencesQuery.data ?? []}

@@ -30,7 +30,7 @@ export function ClosureCalendarScreen(): ReactElement {
   return (
     <Screen
       title={t("closures.title")}
-      floatingAction={
+      primaryAction={
         isManager && { label: t("closures.add"), onPress: () => openForm(monthStart > today ? monthStart : today) }
       }
     >

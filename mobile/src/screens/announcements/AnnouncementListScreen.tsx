@@ -44,7 +44,7 @@ export function AnnouncementListScreen(): ReactElement {
   const addAction = { label: t("form.add"), onPress: () => navigation.navigate("AnnouncementForm") };
 
   return (
-    <Screen title={t("list.title")} floatingAction={canPublish && announcements.length > 0 && addAction}>
+    <Screen title={t("list.title")} primaryAction={canPublish && announcements.length > 0 && addAction}>
       <QueryList
         query={announcementsQuery}
         items={announcements}

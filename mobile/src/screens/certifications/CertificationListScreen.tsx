@@ -26,7 +26,7 @@ export function CertificationListScreen(): ReactElement {
   const emptyHint = t("emptyHint", { dayCount: CERTIFICATION_REMINDER_DAYS });
 
   return (
-    <Screen title={t(isManager ? "title" : "ownTitle")} floatingAction={addAction}>
+    <Screen title={t(isManager ? "title" : "ownTitle")} primaryAction={addAction}>
       <SplitView
         detail={selectedCertification && <CertificationRecordPanel certificationId={selectedCertification.id} />}
       >

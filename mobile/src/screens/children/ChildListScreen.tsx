@@ -47,7 +47,7 @@ export function ChildListScreen(): ReactElement {
   return (
     <Screen
       title={`${t("list.title")} (${children.length})`}
-      floatingAction={!hasTwoColumns && addAction}
+      primaryAction={!hasTwoColumns && addAction}
       headerRight={hasTwoColumns && addAction && <Button variant="tonal" icon="add" className="mr-2" {...addAction} />}
     >
       <SplitView detail={selectedChild && <ChildPanel childId={selectedChild.id} />}>

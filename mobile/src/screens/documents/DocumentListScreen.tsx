@@ -96,7 +96,7 @@ export function DocumentListScreen({ route }: ScreenProps<"DocumentList">): Reac
   };
 
   return (
-    <Screen title={t("list.title")} floatingAction={documents.length > 0 && addAction}>
+    <Screen title={t("list.title")} primaryAction={documents.length > 0 && addAction}>
       <SplitView detail={selectedId && <DocumentRecordPanel key={selectedId} documentId={selectedId} />}>
         <QueryList
           query={documentsQuery}

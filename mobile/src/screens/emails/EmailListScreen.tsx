@@ -20,7 +20,7 @@ export function EmailListScreen(): ReactElement {
   const composeAction = { label: t("compose.title"), onPress: () => navigation.navigate("EmailCompose") };
 
   return (
-    <Screen title={t("list.title")} floatingAction={emails.length > 0 && { ...composeAction, icon: "create-outline" }}>
+    <Screen title={t("list.title")} primaryAction={emails.length > 0 && { ...composeAction, icon: "create-outline" }}>
       <QueryList
         query={emailsQuery}
         items={emails}

@@ -21,7 +21,7 @@ export function GroupListScreen(): ReactElement {
   return (
     <Screen
       title={`${t("groups.title")} (${groups.length})`}
-      floatingAction={
+      primaryAction={
         groups.length > 0 && { label: t("groups.add"), onPress: () => navigation.navigate("GroupForm", {}) }
       }
     >

@@ -36,7 +36,7 @@ export function UserListScreen(): ReactElement {
   return (
     <Screen
       title={`${t("users.title")} (${users.length})`}
-      floatingAction={showsStaff && { label: t("users.invite"), onPress: () => navigation.navigate("UserForm", {}) }}
+      primaryAction={showsStaff && { label: t("users.invite"), onPress: () => navigation.navigate("UserForm", {}) }}
     >
       <SplitView
         detail={selectedId && <UserRecordPanel key={selectedId} userId={selectedId} onDeleted={resetSelection} />}

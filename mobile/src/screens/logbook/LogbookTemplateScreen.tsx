@@ -136,7 +136,7 @@ export function LogbookTemplateScreen(): ReactElement {
   return (
     <Screen
       title={t("template.title")}
-      floatingAction={
+      primaryAction={
         canAddSection && { label: t("template.add"), onPress: () => navigation.navigate("LogbookSectionForm", {}) }
       }
     >

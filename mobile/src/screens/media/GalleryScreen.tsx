@@ -99,7 +99,7 @@ export function GalleryScreen({ route }: ScreenProps<"Gallery">): ReactElement {
   }
 
   return (
-    <Screen title={t("gallery.title")} floatingAction={items.length > 0 && addAction}>
+    <Screen title={t("gallery.title")} primaryAction={items.length > 0 && addAction}>
       <QueryList
         query={query}
         items={buildGridRows(items, columnCount)}

@@ -127,7 +127,7 @@ export function MedicationListScreen({ route }: ScreenProps<"MedicationList">): 
   };
 
   return (
-    <Screen title={t("title")} floatingAction={addAction}>
+    <Screen title={t("title")} primaryAction={addAction}>
       <SplitView detail={selectedId && <MedicationRecordPanel key={selectedId} medicationId={selectedId} />}>
         {filter === "current" ? (
           <CurrentMedicationList {...listProps} addAction={addAction} />

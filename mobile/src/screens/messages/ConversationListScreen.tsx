@@ -60,7 +60,7 @@ export function ConversationListScreen(): ReactElement {
   const hasConversations = conversations.length > 0;
 
   return (
-    <Screen title={t("list.title")} floatingAction={hasConversations && !hasTwoColumns && createAction}>
+    <Screen title={t("list.title")} primaryAction={hasConversations && !hasTwoColumns && createAction}>
       <SplitView detail={selectedId && <ConversationPanel key={selectedId} conversationId={selectedId} />}>
         <QueryList
           query={query}
@@ -78,7 +78,7 @@ export function ConversationListScreen(): ReactElement {
           }
           header={
             <>
-              {/* With two columns, a floating button would cover the composer. */}
+              {/* With two columns, the screen's primaryAction would be below the composer. */}
               {hasConversations && hasTwoColumns && <Button icon="add" {...createAction} />}
               <SearchInput value={searchText} onChange={setSearchText} />
               <SegmentedFilter

@@ -42,7 +42,7 @@ export function InboxScreen(): ReactElement {
           onPress={() => navigation.navigate("NotificationPreferences")}
         />
       }
-      floatingAction={
+      primaryAction={
         unreadCount > 0 && {
           icon: "checkmark-done",
           label: t("inbox.markAllRead"),

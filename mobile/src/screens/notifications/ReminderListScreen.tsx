@@ -26,7 +26,7 @@ export function ReminderListScreen(): ReactElement {
   const addAction = { label: t("reminders.add"), onPress: () => navigation.navigate("ReminderForm", {}) };
 
   return (
-    <Screen title={t("reminders.title")} floatingAction={reminders.length > 0 && addAction}>
+    <Screen title={t("reminders.title")} primaryAction={reminders.length > 0 && addAction}>
       <QueryList
         query={remindersQuery}
         items={reminders}

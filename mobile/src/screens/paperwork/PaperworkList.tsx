@@ -65,7 +65,7 @@ export function PaperworkList<Item extends PaperworkRecord>({
   const { selectedId, openDetail } = useDetailSelection(onOpenRecord, records[0]?.id);
 
   return (
-    <Screen title={title} floatingAction={records.length > 0 && action}>
+    <Screen title={title} primaryAction={records.length > 0 && action}>
       <SplitView detail={selectedId && <Fragment key={selectedId}>{renderPanel(selectedId)}</Fragment>}>
         <QueryList
           query={query}

@@ -22,7 +22,7 @@ export function SharedDeviceListScreen(): ReactElement {
   return (
     <Screen
       title={t("list.title")}
-      floatingAction={{ label: t("form.title"), onPress: () => navigation.navigate("SharedDeviceForm") }}
+      primaryAction={{ label: t("form.title"), onPress: () => navigation.navigate("SharedDeviceForm") }}
     >
       <QueryList
         query={query}

@@ -18,7 +18,7 @@ export function GridListScreen(): ReactElement {
   const addAction = { label: t("grids.add"), onPress: () => navigation.navigate("GridForm") };
 
   return (
-    <Screen title={t("grids.title")} floatingAction={grids.length > 0 && addAction}>
+    <Screen title={t("grids.title")} primaryAction={grids.length > 0 && addAction}>
       <QueryList
         query={gridsQuery}
         items={grids}

@@ -98,7 +98,7 @@ export function ObservationListScreen({ route }: ScreenProps<"ObservationList">)
   return (
     <Screen
       title={child ? t("observations.childTitle", { name: child.firstName }) : t("observations.title")}
-      floatingAction={{
+      primaryAction={{
         label: t("observations.add"),
         onPress: () => navigation.navigate("NewObservation", { childId }),
       }}

@@ -28,7 +28,7 @@ export function ObservationOverviewScreen(): ReactElement {
   return (
     <Screen
       title={selectedChild ? t("observations.childTitle", { name: selectedChild.firstName }) : t("observations.title")}
-      floatingAction={children.length > 0 && { label: t("observations.add"), onPress: startObservation }}
+      primaryAction={children.length > 0 && { label: t("observations.add"), onPress: startObservation }}
     >
       <SplitView detail={selectedId && <ObservationListPanel key={selectedId} childId={selectedId} />}>
         <ObservedChildList selectedId={selectedId} onSelect={openDetail} />

@@ -60,7 +60,7 @@ function GroupPlan({ groups, groupId, onSelectGroup }: GroupPlanProps): ReactEle
   }
 
   return (
-    <Screen title={t("planning.title")} floatingAction={canEdit && { label: t("planning.add"), onPress: openItemForm }}>
+    <Screen title={t("planning.title")} primaryAction={canEdit && { label: t("planning.add"), onPress: openItemForm }}>
       <ScrollContent isWide onRefresh={planQuery.refetch}>
         {groups.length > 1 && (
           <ChipGroup

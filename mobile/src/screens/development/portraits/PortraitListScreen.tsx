@@ -28,7 +28,7 @@ export function PortraitListScreen({ route }: ScreenProps<"PortraitList">): Reac
     };
 
   return (
-    <Screen title={t("portraits.title")} floatingAction={addAction}>
+    <Screen title={t("portraits.title")} primaryAction={addAction}>
       <QueryList
         query={portraitsQuery}
         items={portraitsQuery.data ?? []}

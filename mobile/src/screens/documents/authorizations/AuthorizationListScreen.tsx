@@ -80,7 +80,7 @@ export function AuthorizationListScreen({ route }: ScreenProps<"AuthorizationLis
   }));
 
   return (
-    <Screen title={t("authorizations.title")} floatingAction={authorizations.length > 0 && requestAction}>
+    <Screen title={t("authorizations.title")} primaryAction={authorizations.length > 0 && requestAction}>
       <SplitView detail={selectedId && <AuthorizationRecordPanel key={selectedId} authorizationId={selectedId} />}>
         <QueryList
           query={authorizationsQuery}

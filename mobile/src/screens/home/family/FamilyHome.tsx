@@ -63,7 +63,7 @@ export function FamilyHome({ home }: { home: Home }): ReactElement {
     <Screen
       title={facility.name}
       header={<HomeHeader title={greeting} subtitle={`${todayLabel} · ${facility.name}`} />}
-      floatingAction={
+      primaryAction={
         ownChildren.some(({ status }) => status !== "left") && {
           icon: "hand-left",
           label: t("notice.title"),

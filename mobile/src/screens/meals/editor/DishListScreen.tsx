@@ -15,7 +15,7 @@ export function DishListScreen(): ReactElement {
   const [sheet, setSheet] = useState<{ dish?: Dish } | null>(null);
 
   return (
-    <Screen title={t("dishes.title")} floatingAction={{ label: t("dishes.add"), onPress: () => setSheet({}) }}>
+    <Screen title={t("dishes.title")} primaryAction={{ label: t("dishes.add"), onPress: () => setSheet({}) }}>
       <QueryList
         query={dishesQuery}
         items={dishesQuery.data?.filter(({ name }) => matchesSearch(name, searchText)) ?? []}

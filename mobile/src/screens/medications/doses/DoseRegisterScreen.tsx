@@ -20,7 +20,7 @@ export function DoseRegisterScreen({ route }: ScreenProps<"DoseRegister">): Reac
   return (
     <Screen
       title={t("register.title")}
-      floatingAction={{
+      primaryAction={{
         icon: "print-outline",
         label: t("register.print"),
         onPress: () => navigation.navigate("DoseRegisterForm", { childId }),

@@ -23,7 +23,7 @@ export function ContributionRateListScreen(): ReactElement {
   };
 
   return (
-    <Screen title={t("contributions.rates.title")} floatingAction={addAction}>
+    <Screen title={t("contributions.rates.title")} primaryAction={addAction}>
       <RecordPanel query={useContributionRates()}>
         {(rates) => (
           <>

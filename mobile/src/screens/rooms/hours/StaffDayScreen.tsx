@@ -90,7 +90,7 @@ export function StaffDayScreen({ route }: ScreenProps<"StaffDay">): ReactElement
   return (
     <Screen
       title={day?.userName ?? t("hours.title")}
-      floatingAction={isManager && { label: t("hours.add"), onPress: () => setIsSheetOpen(true) }}
+      primaryAction={isManager && { label: t("hours.add"), onPress: () => setIsSheetOpen(true) }}
     >
       <ScrollContent onRefresh={query.refetch}>
         {day?.isDepartureMissing && (

@@ -78,7 +78,7 @@ export function StaffHoursScreen(): ReactElement {
   return (
     <Screen
       title={t(isManager ? "hours.title" : "hours.ownTitle")}
-      floatingAction={isManager && { label: t("hours.add"), onPress: () => setOpenSheet("event") }}
+      primaryAction={isManager && { label: t("hours.add"), onPress: () => setOpenSheet("event") }}
     >
       <ScrollContent onRefresh={query.refetch}>
         <WeekStepper weekStart={weekStart} onChange={setWeekStart} />
