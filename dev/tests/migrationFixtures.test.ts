@@ -118,6 +118,21 @@ describe.each(await readdir(FIXTURE_DIRECTORY_URL))("after the migration of %s",
     expect((await listMessages(educatorClient, id))[0].sequence).toBe(1);
   });
 
+  it("moves a group's outing as one campaign", async () => {
+    const managerClient = await createRoleClient("manager");
+    const { items } = await getSuccessBody(managerClient.get("/signature-campaigns"));
+    const { id, terms } = items.find((campaign) => campaign.terms.kind === "outing");
+
+    await managerClient
+      .patch(`/signature-campaigns/${id}`)
+      .send({ terms: { ...terms, date: "2030-06-03" } })
+      .expect(200);
+    await server.runPendingJobs();
+
+    const outings = await getSuccessBody(managerClient.get("/authorizations").query({ kind: "outing" }));
+    expect(outings.items.map(({ expiresAt }) => expiresAt)).toEqual(Array(3).fill("2030-06-03"));
+  });
+
   it("serves the PDF of a signed document", async () => {
     const managerClient = await createRoleClient("manager");
     const { items } = await getSuccessBody(managerClient.get("/documents").query({ limit: 200 }));

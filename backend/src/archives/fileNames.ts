@@ -1,7 +1,7 @@
 const MAX_SLUG_LENGTH = 60;
 
 /** Reduces user text to ASCII letters, digits and hyphens, which are safe in a file name on every system. */
-function createSlug(text: string): string {
+export function createSlug(text: string): string {
   return text
     .normalize("NFKD")
     .replace(/\p{Mark}/gu, "")

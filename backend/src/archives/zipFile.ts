@@ -12,13 +12,12 @@ export interface ZipEntry {
 }
 
 /**
- * Streams `entries` to a ZIP file and returns its size in bytes. An entry is requested only after the previous one is
- * written, so that one source is open at a time and the storage applies backpressure.
+ * Streams `entries` as a ZIP file and returns its size in bytes. An entry is requested only after the previous one is
+ * written, so that one source is open at a time and the consumer applies backpressure.
  */
-export async function writeZipFile(
-  storage: FileStorage,
-  key: string,
+export async function streamZipFile(
   entries: AsyncIterable<ZipEntry>,
+  consumeStream: (content: Readable) => Promise<void>,
 ): Promise<number> {
   const zip = new ZipArchive();
   const abortController = new AbortController();
@@ -41,7 +40,11 @@ export async function writeZipFile(
 
   zip.on("error", abortWrite);
   appendEntries().catch(abortWrite);
-  await storage.writeFile(key, zip).catch(abortWrite);
+  await consumeStream(zip).catch(abortWrite);
   signal.throwIfAborted();
   return zip.pointer();
+}
+
+export function writeZipFile(storage: FileStorage, key: string, entries: AsyncIterable<ZipEntry>): Promise<number> {
+  return streamZipFile(entries, (content) => storage.writeFile(key, content));
 }

@@ -1,6 +1,10 @@
-import type { paperworkEndpoints } from "@nidelle/contracts";
+import { pipeline } from "node:stream/promises";
+import type { completenessEndpoints, paperworkEndpoints } from "@nidelle/contracts";
 import * as accidentReportService from "../services/paperwork/accidentReportService";
 import * as agreementService from "../services/paperwork/agreementService";
+import * as childFileService from "../services/paperwork/completeness/childFileService";
+import * as inspectionService from "../services/paperwork/completeness/inspectionService";
+import * as staffFileService from "../services/paperwork/completeness/staffFileService";
 import * as decisionService from "../services/paperwork/contributionDecisionService";
 import * as rateService from "../services/paperwork/contributionRateService";
 import * as contributionService from "../services/paperwork/contributionService";
@@ -16,6 +20,7 @@ export const paperworkController: Controllers<typeof paperworkEndpoints> = {
   getAccidentReport: (context, { params }) => accidentReportService.getReport(context, params.id),
   updateAccidentReport: (context, { params, body }) => accidentReportService.updateReport(context, params.id, body),
   reviewAccidentReport: (context, { params, body }) => accidentReportService.reviewReport(context, params.id, body),
+  retractAccidentReport: (context, { params, body }) => accidentReportService.retractReport(context, params.id, body),
   archiveAccidentReport: (context, { params }) => accidentReportService.archiveReport(context, params.id),
   listRegistrations: (context, { query }) => registrationService.listRegistrations(context, query),
   createRegistration: (context, { body }) => registrationService.createRegistration(context, body),
@@ -42,4 +47,16 @@ export const paperworkController: Controllers<typeof paperworkEndpoints> = {
   listRates: (context) => rateService.listRates(context),
   saveRate: (context, { params, body }) => rateService.saveRate(context, params.year, body),
   deleteRate: (context, { params }) => rateService.deleteRate(context, params.year),
+};
+
+export const completenessController: Controllers<typeof completenessEndpoints> = {
+  listChildFiles: (context, { query }) => childFileService.listChildFiles(context, query),
+  requestChildItems: (context, { body }) => childFileService.requestMissingItems(context, body.groupId),
+  listStaffFiles: (context) => staffFileService.listStaffFiles(context),
+  requestStaffItems: (context) => staffFileService.requestMissingCertifications(context),
+  createInspectionLink: (context, { body }) => inspectionService.createDownloadLink(context, body),
+  streamInspectionExport: (context, { query }, { response }) =>
+    inspectionService.streamExport(context, query.token, (content, fileName) =>
+      pipeline(content, response.attachment(fileName)),
+    ),
 };

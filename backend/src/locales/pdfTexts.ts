@@ -5,8 +5,12 @@ const fr = {
   formatSignatureLabel: (role: string) => `${role} : signature et date`,
   formatSignatureTime: (dateTime: string) => `Signé le ${dateTime}`,
   signatureMethods: { drawn: "signature tracée", typed: "nom saisi" },
+  formatPaperDate: (date: string) => `Signé sur papier le ${date}`,
+  formatScanNote: (name: string, dateTime: string) =>
+    `Voir la copie numérisée ci-après, ajoutée par ${name} le ${dateTime}`,
+  electronicNote: "Signé électroniquement dans Nidelle.",
   formatFingerprint: (version: number, sha256: string) =>
-    `Signé électroniquement dans Nidelle. Empreinte SHA-256 de la version ${version}, avant signature :\n${sha256}`,
+    `Empreinte SHA-256 de la version ${version}, avant signature :\n${sha256}`,
   roles: { manager: "Responsable du service de garde", educator: "Personnel éducateur", guardian: "Parent" },
 };
 
@@ -17,8 +21,10 @@ const en: typeof fr = {
   formatSignatureLabel: (role) => `${role}: signature and date`,
   formatSignatureTime: (dateTime) => `Signed on ${dateTime}`,
   signatureMethods: { drawn: "drawn signature", typed: "typed name" },
-  formatFingerprint: (version, sha256) =>
-    `Signed electronically in Nidelle. SHA-256 fingerprint of version ${version}, before signing:\n${sha256}`,
+  formatPaperDate: (date) => `Signed on paper on ${date}`,
+  formatScanNote: (name, dateTime) => `See the scan that follows, added by ${name} on ${dateTime}`,
+  electronicNote: "Signed electronically in Nidelle.",
+  formatFingerprint: (version, sha256) => `SHA-256 fingerprint of version ${version}, before signing:\n${sha256}`,
   roles: { manager: "Childcare provider", educator: "Educator", guardian: "Parent" },
 };
 

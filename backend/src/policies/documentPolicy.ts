@@ -43,6 +43,11 @@ export function getDocumentPermissions(
   };
 }
 
+/** A guardian signs a facility's document through a campaign, apart from every other signer. */
+export function isCampaignSigner({ ownerType }: Pick<Document, "ownerType">, { role }: User): boolean {
+  return ownerType === "facility" && role === "guardian";
+}
+
 export function assertDocumentPermission(document: Document, permission: keyof DocumentPermissions): void {
   if (!document[permission]) {
     throw new DomainError("FORBIDDEN", `Document id=${document.id} has ${permission}=false for this user`);

@@ -6,7 +6,7 @@ import { attendanceController } from "../controllers/attendanceController";
 import { certificationController } from "../controllers/certificationController";
 import { childController } from "../controllers/childController";
 import { developmentController } from "../controllers/developmentController";
-import { documentController } from "../controllers/documentController";
+import { campaignController, documentController } from "../controllers/documentController";
 import { emailController } from "../controllers/emailController";
 import { faceController } from "../controllers/faceController";
 import { facilityController } from "../controllers/facilityController";
@@ -21,7 +21,7 @@ import { noticeController } from "../controllers/noticeController";
 import { notificationController } from "../controllers/notificationController";
 import { offlineController } from "../controllers/offlineController";
 import { operationController } from "../controllers/operationController";
-import { paperworkController } from "../controllers/paperworkController";
+import { completenessController, paperworkController } from "../controllers/paperworkController";
 import { privacyController } from "../controllers/privacyController";
 import { reportController } from "../controllers/reportController";
 import { rollCallController } from "../controllers/rollCallController";
@@ -40,6 +40,7 @@ const routes = [
   ...buildRoutes(contracts.childEndpoints, childController),
   ...buildRoutes(contracts.developmentEndpoints, developmentController),
   ...buildRoutes(contracts.documentEndpoints, documentController),
+  ...buildRoutes(contracts.campaignEndpoints, campaignController),
   ...buildRoutes(contracts.emailEndpoints, emailController),
   ...buildRoutes(contracts.faceEndpoints, faceController),
   ...buildRoutes(contracts.facilityEndpoints, facilityController),
@@ -55,6 +56,7 @@ const routes = [
   ...buildRoutes(contracts.offlineEndpoints, offlineController),
   ...buildRoutes(contracts.operationEndpoints, operationController),
   ...buildRoutes(contracts.paperworkEndpoints, paperworkController),
+  ...buildRoutes(contracts.completenessEndpoints, completenessController),
   ...buildRoutes(contracts.privacyEndpoints, privacyController),
   ...buildRoutes(contracts.reportEndpoints, reportController),
   ...buildRoutes(contracts.rollCallEndpoints, rollCallController),

@@ -16,6 +16,7 @@ import {
   SAMPLE_RATE,
   saveCurrentRate,
 } from "@nidelle/dev/testing/paperworkFixtures";
+import { FEBRUARY } from "@nidelle/dev/testing/reportFixtures";
 import {
   ANY_MANAGER,
   ANY_STAFF,
@@ -23,6 +24,7 @@ import {
   CHILD_RECORD,
   MANAGER_LIST,
   MANAGER_RECORD,
+  PUBLIC,
   STAFF_CHILD_RECORD,
 } from "./outcomes";
 
@@ -74,6 +76,10 @@ const accidentCases = [
     version,
   })),
   buildRecordCase("POST /accident-reports/:id/review", MANAGER_RECORD, createAccidentReport, pickVersion),
+  buildRecordCase("POST /accident-reports/:id/retract", STAFF_CHILD_RECORD, createAccidentReport, ({ version }) => ({
+    version,
+    reason: "Wrong child",
+  })),
   buildRecordCase("POST /accident-reports/:id/archive", MANAGER_RECORD, createAccidentReport),
 ];
 
@@ -148,4 +154,30 @@ const contributionCases = [
   },
 ];
 
-export const accessCases = [...accidentCases, ...registrationCases, ...agreementCases, ...contributionCases];
+const completenessCases = [
+  { route: "GET /child-files", expected: MANAGER_LIST, buildRequest: ({ child }) => ({ protectedValue: child.id }) },
+  { route: "POST /child-files/requests", expected: ANY_MANAGER, buildRequest: () => ({ body: {} }) },
+  {
+    route: "GET /staff-files",
+    expected: MANAGER_LIST,
+    buildRequest: ({ educator }) => ({ protectedValue: educator.id }),
+  },
+  { route: "POST /staff-files/requests", expected: ANY_MANAGER },
+  { route: "POST /inspection-exports", expected: ANY_MANAGER, buildRequest: () => ({ body: FEBRUARY }) },
+  {
+    route: "GET /inspection-download",
+    expected: PUBLIC,
+    async buildRequest({ managerClient }, server) {
+      const { body } = await managerClient.post("/inspection-exports").send(FEBRUARY);
+      return { query: Object.fromEntries(new URL(body.path, server.url).searchParams) };
+    },
+  },
+];
+
+export const accessCases = [
+  ...completenessCases,
+  ...accidentCases,
+  ...registrationCases,
+  ...agreementCases,
+  ...contributionCases,
+];

@@ -1,4 +1,5 @@
 import { createAnnouncement } from "@nidelle/dev/testing/announcementFixtures";
+import { createCampaign } from "@nidelle/dev/testing/campaignFixtures";
 import { generateEmail } from "@nidelle/dev/testing/defaultRecords";
 import {
   createChild,
@@ -65,6 +66,17 @@ async function countAnnouncementQueries(familyCount) {
   });
 }
 
+async function countCampaignQueries(familyCount, input) {
+  const fixture = await createFacility(server);
+  await importRoster(fixture.managerClient, buildFullRosterCsv(familyCount));
+  return countQueries(async () => {
+    const { id } = await createCampaign(fixture, input);
+    await fixture.managerClient.post(`/signature-campaigns/${id}/remind`).expect(204);
+    await fixture.managerClient.post("/child-files/requests").send({}).expect(202);
+    await fixture.managerClient.post(`/signature-campaigns/${id}/cancel`).expect(204);
+  });
+}
+
 async function countGroupChangeQueries(childCount) {
   const { managerClient, group } = await createEnrolledChild(server);
   const nextGroup = await createGroup(managerClient, { name: "Hiboux" });
@@ -114,4 +126,11 @@ it.each([
 
   expect(expectedCount).toBeGreaterThan(0);
   expect(await countOperationQueries(5)).toBe(expectedCount);
+});
+
+it.each([
+  ["a policy", {}],
+  ["registration forms", { kind: "registration" }],
+])("sends, reminds and cancels %s with no query for each family", async (_name, input) => {
+  expect(await countCampaignQueries(6, input)).toBe(await countCampaignQueries(2, input));
 });

@@ -44,6 +44,7 @@ const FILE_NAME_BY_TABLE = {
   allergies: "health",
   attendance_events: "attendance",
   attendance_sheets: "documents",
+  campaign_children: "documents",
   child_contacts: "child",
   diet_restrictions: "health",
   enrollments: "child",

@@ -66,7 +66,7 @@ export const authorizationTermsSchema = z.discriminatedUnion("kind", [
 ]);
 export type AuthorizationTerms = z.infer<typeof authorizationTermsSchema>;
 
-/** Creates one authorization for each child. */
+/** Creates one authorization for each child, and a campaign when there are several. */
 export const createAuthorizationsSchema = z.strictObject({
   childIds: z.array(z.uuid()).min(1).max(MAX_AUTHORIZATION_CHILD_COUNT),
   terms: authorizationTermsSchema,
@@ -100,7 +100,11 @@ export const authorizationSchema = z.object({
   documentId: z.uuid(),
   /** The version of the document. */
   version: versionSchema,
+  /** The request for several children that this one is part of. */
+  campaignId: z.uuid().nullable(),
   isSent: z.boolean(),
+  /** The current terms have their signatures. Unlike `status`, it does not change at the expiry. */
+  isSigned: z.boolean(),
   isArchived: z.boolean(),
   /** True while a current guardian has not received the request. */
   hasGuardianWithoutRequest: z.boolean(),

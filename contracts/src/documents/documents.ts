@@ -1,5 +1,12 @@
 import { z } from "zod";
-import { createTextSchema, instantSchema, pageQuerySchema, sequenceNumberSchema, versionSchema } from "../common";
+import {
+  createTextSchema,
+  dateSchema,
+  instantSchema,
+  pageQuerySchema,
+  sequenceNumberSchema,
+  versionSchema,
+} from "../common";
 import { ROLES } from "../facility/users";
 import { notificationTargetSchema, type NotificationTarget } from "../notifications/targets";
 import { SIGNATURE_METHODS } from "./signatures";
@@ -21,6 +28,12 @@ export type DocumentKind = (typeof DOCUMENT_KINDS)[number];
 
 /** They hold one household's details, so sharing them with every guardian has no effect. */
 export const HOUSEHOLD_DOCUMENT_KINDS: readonly DocumentKind[] = ["agreement", "registration", "contribution"];
+/** A child's document of these kinds is not signed until a guardian signs: the record's own guardian, if it has one. */
+export const GUARDIAN_SIGNED_DOCUMENT_KINDS: readonly DocumentKind[] = [
+  ...HOUSEHOLD_DOCUMENT_KINDS,
+  "accident",
+  "attendance_sheet",
+];
 /** The child's educators read them. */
 export const CARE_DOCUMENT_KINDS: readonly DocumentKind[] = ["authorization", "accident", "dose_register", "portrait"];
 export const UPLOAD_DOCUMENT_KINDS = ["agreement", "registration", "contribution", "certificate", "other"] as const;
@@ -62,6 +75,16 @@ export const uploadDocumentSchema = z.strictObject({
 });
 export type UploadDocumentInput = z.infer<typeof uploadDocumentSchema>;
 
+export const MAX_SCAN_PAGE_COUNT = 10;
+
+/** Combines photos of paper into one PDF upload. A repeat with the same `id` returns that upload. */
+export const createScanSchema = z.strictObject({
+  id: z.uuid(),
+  /** Photos that the caller uploaded with the purpose `document`, in page order. */
+  pageMediaIds: z.array(z.uuid()).min(1).max(MAX_SCAN_PAGE_COUNT),
+});
+export type CreateScanInput = z.infer<typeof createScanSchema>;
+
 export const updateDocumentSchema = uploadDocumentSchema
   .pick({ kind: true, title: true, mediaId: true })
   .extend({ isShared: z.boolean(), version: versionSchema, detailsVersion: versionSchema })
@@ -102,7 +125,10 @@ export type DocumentSigner = z.infer<typeof documentSignerSchema>;
 const documentSignatureSchema = z.object({
   userId: z.uuid(),
   signedAt: instantSchema,
-  method: z.enum(SIGNATURE_METHODS),
+  method: z.enum([...SIGNATURE_METHODS, "paper"]),
+  /** Null unless `method` is `paper`. `signedAt` is then the time at which `recordedByName` recorded it. */
+  paperSignedOn: dateSchema.nullable(),
+  recordedByName: z.string().nullable(),
   /** Null unless `method` is `drawn`. */
   imageKey: z.string().nullable(),
   /** Null unless `method` is `typed`. */

@@ -1,6 +1,7 @@
 import { createPageSchema, idParamsSchema } from "../common";
 import type { Endpoint } from "../endpoint";
 import { ROLES } from "../facility/users";
+import { mediaSchema } from "../media/media";
 import {
   authorizationQuerySchema,
   authorizationSchema,
@@ -8,6 +9,7 @@ import {
   updateAuthorizationSchema,
 } from "./authorizations";
 import {
+  createScanSchema,
   documentQuerySchema,
   documentSchema,
   documentVersionSchema,
@@ -16,7 +18,7 @@ import {
   updateDocumentSchema,
   uploadDocumentSchema,
 } from "./documents";
-import { declineDocumentSchema, signDocumentSchema } from "./signatures";
+import { declineDocumentSchema, paperSignatureSchema, signDocumentSchema, signedCopyQuerySchema } from "./signatures";
 
 export const documentEndpoints = {
   listDocuments: {
@@ -112,6 +114,35 @@ export const documentEndpoints = {
     response: documentSchema,
     resource: "documents",
     hasTransaction: false,
+  },
+  recordPaperSignature: {
+    method: "POST",
+    path: "/documents/:id/paper-signatures",
+    roles: ["manager"],
+    params: idParamsSchema,
+    body: paperSignatureSchema,
+    response: documentSchema,
+    hasTransaction: false,
+    resource: "documents",
+  },
+  downloadSignedCopy: {
+    method: "GET",
+    path: "/documents/:id/signed-copy",
+    roles: ROLES,
+    params: idParamsSchema,
+    query: signedCopyQuerySchema,
+    downloadType: "application/pdf",
+    resource: "documents",
+  },
+  createScan: {
+    method: "POST",
+    path: "/scans",
+    roles: ROLES,
+    body: createScanSchema,
+    response: mediaSchema,
+    status: 201,
+    hasTransaction: false,
+    resource: "media",
   },
   declineDocument: {
     method: "POST",

@@ -1,4 +1,6 @@
 export * from "./authorizations";
+export * from "./campaignEndpoints";
+export * from "./campaigns";
 export * from "./documents";
 export * from "./endpoints";
 export * from "./home";
@@ -13,7 +15,10 @@ export const DOCUMENT_ERROR_CODES = [
   "SIGNATURE_EMPTY",
   "SIGNATURE_NOT_REQUESTED",
   "SIGNER_NOT_ELIGIBLE",
+  "SIGNATURE_DATE_FUTURE",
   "NO_PENDING_SIGNER",
+  "CAMPAIGN_CLOSED",
+  "CAMPAIGN_EMPTY",
   "AUTHORIZATION_DATE_PAST",
   "AUTHORIZATION_NOT_SIGNED",
   "OUTING_TIMES_INVALID",

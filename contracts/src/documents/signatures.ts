@@ -1,5 +1,5 @@
 import { z } from "zod";
-import { nameSchema, reasonSchema } from "../common";
+import { dateSchema, nameSchema, reasonSchema } from "../common";
 
 /** The coordinate space of a drawn signature, whatever the size of the screen. The origin is the top left corner. */
 export const SIGNATURE_CANVAS = { width: 600, height: 300, strokeWidth: 5 };
@@ -66,3 +66,16 @@ export type SignDocumentInput = z.infer<typeof signDocumentSchema>;
 
 export const declineDocumentSchema = z.strictObject({ version: versionNumberSchema, reason: reasonSchema });
 export type DeclineDocumentInput = z.infer<typeof declineDocumentSchema>;
+
+export const paperSignatureSchema = z.strictObject({
+  version: versionNumberSchema,
+  signerId: z.uuid(),
+  /** The date written on the paper. */
+  signedOn: dateSchema,
+  /** The scan: a PDF or a photo that the caller uploaded with the purpose `document`. */
+  mediaId: z.uuid(),
+});
+export type PaperSignatureInput = z.infer<typeof paperSignatureSchema>;
+
+/** The default `signerId` is the caller. Only a manager can name another user. */
+export const signedCopyQuerySchema = z.object({ signerId: z.uuid().optional() });

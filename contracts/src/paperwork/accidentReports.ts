@@ -1,5 +1,5 @@
 import { z } from "zod";
-import { createTextSchema, instantSchema, noteSchema } from "../common";
+import { createTextSchema, instantSchema, noteSchema, reasonSchema } from "../common";
 import { userSchema, type User } from "../facility/users";
 import { paperworkRecordSchema, recordVersionSchema } from "./records";
 
@@ -27,6 +27,9 @@ export type CreateAccidentReportInput = z.infer<typeof createAccidentReportSchem
 export const updateAccidentReportSchema = accidentDetailsSchema.extend(recordVersionSchema.shape);
 export type UpdateAccidentReportInput = z.infer<typeof updateAccidentReportSchema>;
 
+export const retractAccidentReportSchema = recordVersionSchema.extend({ reason: reasonSchema });
+export type RetractAccidentReportInput = z.infer<typeof retractAccidentReportSchema>;
+
 export const accidentReportSchema = z.object({
   ...paperworkRecordSchema.shape,
   ...accidentDetailsSchema.shape,
@@ -37,6 +40,13 @@ export const accidentReportSchema = z.object({
   guardianNotifiedAt: instantSchema.nullable(),
   reviewedAt: instantSchema.nullable(),
   reviewerName: z.string().nullable(),
+  /** The last correction, or the retraction. Both are null for an original. */
+  revisedAt: instantSchema.nullable(),
+  revisedByName: z.string().nullable(),
+  /** Null unless the report is retracted. */
+  retractionReason: z.string().nullable(),
+  /** The PDF of the latest earlier version that has a signature. */
+  previousSignedMediaId: z.uuid().nullable(),
 });
 export type AccidentReport = z.infer<typeof accidentReportSchema>;
 

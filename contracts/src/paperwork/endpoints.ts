@@ -5,6 +5,7 @@ import {
   accidentReportSchema,
   accidentWitnessSchema,
   createAccidentReportSchema,
+  retractAccidentReportSchema,
   updateAccidentReportSchema,
 } from "./accidentReports";
 import { agreementSchema, createAgreementSchema, updateAgreementSchema } from "./agreements";
@@ -73,6 +74,15 @@ export const paperworkEndpoints = {
     roles: ["manager"],
     params: idParamsSchema,
     body: recordVersionSchema,
+    response: accidentReportSchema,
+    resource: "documents",
+  },
+  retractAccidentReport: {
+    method: "POST",
+    path: "/accident-reports/:id/retract",
+    roles: STAFF_ROLES,
+    params: idParamsSchema,
+    body: retractAccidentReportSchema,
     response: accidentReportSchema,
     resource: "documents",
   },

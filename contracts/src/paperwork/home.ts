@@ -10,6 +10,9 @@ export const paperworkHomeSectionSchema = z.object({
   unconfirmedStartCount: z.int(),
   signedRegistrationCount: z.int(),
   undecidedContributionCount: z.int(),
+  /** The active children, and those of them whose file has every required item. */
+  childFileCount: z.int(),
+  completeFileCount: z.int(),
   /** The current year, when a child has the reduced contribution and that year has no rate. */
   missingRateYear: z.number().nullable(),
   /** What the facility lacks: a child, an educator (except in a home), an invited guardian. Empty unless a manager. */

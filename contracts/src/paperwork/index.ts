@@ -1,5 +1,6 @@
 export * from "./accidentReports";
 export * from "./agreements";
+export * from "./completeness";
 export * from "./contributions";
 export * from "./endpoints";
 export * from "./home";

@@ -35,7 +35,7 @@ export const AUDIT_ACTIONS_BY_CATEGORY = {
     ...defineActions("staff_attendance", ["corrected", "cancelled"]),
   ],
   health: [
-    ...defineActions("accident_report", ["created", "updated", "reviewed", "archived"]),
+    ...defineActions("accident_report", ["created", "updated", "reviewed", "retracted", "archived"]),
     ...defineActions("allergy", ["created", "updated", "deleted", "removal_requested", "removal_cancelled"]),
     ...defineActions("diet_restriction", ["created", "updated", "deleted", "removal_requested", "removal_cancelled"]),
     ...defineActions("illness_report", ["created", "updated", "deleted"]),
@@ -46,7 +46,8 @@ export const AUDIT_ACTIONS_BY_CATEGORY = {
   signatures: [
     ...defineActions("authorization", ["signed", "refused", "withdrawn"]),
     ...defineActions("dish", ["created", "updated", "archived"]),
-    ...defineActions("document", ["sent", "reminded", "signed", "declined", "revoked", "outdated"]),
+    ...defineActions("document", ["sent", "reminded", "signed", "paper_signed", "declined", "revoked", "outdated"]),
+    ...defineActions("signature_campaign", ["created", "updated", "reminded", "cancelled"]),
   ],
   access: [
     ...defineActions("child", ["access_granted"]),
@@ -66,6 +67,7 @@ export const AUDIT_ACTIONS_BY_CATEGORY = {
     ...defineActions("document", ["exported"]),
     ...defineActions("receipt", ["exported"]),
     ...defineActions("statement", ["exported"]),
+    ...defineActions("inspection", ["exported"]),
   ],
   erasures: [
     ...defineActions("child", ["erased"]),

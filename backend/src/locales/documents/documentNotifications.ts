@@ -1,7 +1,8 @@
 import type { Document, NotificationText } from "@nidelle/contracts";
 import type { RecipientLocale } from "../notifications/notificationTexts";
 
-export type DocumentEvent = "uploaded" | "requested" | "reminded" | "declined" | "withdrawn";
+export type DocumentEvent =
+  "uploaded" | "requested" | "revised" | "shared" | "changed" | "cancelled" | "reminded" | "declined" | "withdrawn";
 
 export function buildDocumentText(
   { language }: RecipientLocale,
@@ -13,6 +14,10 @@ export function buildDocumentText(
     fr: {
       uploaded: `${actorName} a ajouté un document`,
       requested: "Document à signer",
+      revised: "Document modifié : nouvelle version à signer",
+      shared: "Nouveau document à lire",
+      changed: "Document modifié",
+      cancelled: "Demande annulée",
       reminded: "Rappel : un document attend votre signature",
       declined: `${actorName} a refusé de signer`,
       withdrawn: `${actorName} a retiré une autorisation`,
@@ -20,6 +25,10 @@ export function buildDocumentText(
     en: {
       uploaded: `${actorName} added a document`,
       requested: "Document to sign",
+      revised: "Document changed: new version to sign",
+      shared: "New document to read",
+      changed: "Document changed",
+      cancelled: "Request cancelled",
       reminded: "Reminder: a document needs your signature",
       declined: `${actorName} declined to sign`,
       withdrawn: `${actorName} withdrew an authorization`,

@@ -17,3 +17,11 @@ export function buildGuardianAccidentText(locale: RecipientLocale, report: Accid
 export function buildManagerAccidentText(locale: RecipientLocale, report: AccidentReport): NotificationText {
   return { title: buildTitle(locale, report), body: `${report.authorName} · ${report.injury}` };
 }
+
+export function buildRetractionText({ language }: RecipientLocale, report: AccidentReport): NotificationText {
+  const texts = {
+    fr: { title: `Rapport d’accident retiré : ${report.childName}`, body: "Il n’y a plus rien à signer." },
+    en: { title: `Accident report retracted: ${report.childName}`, body: "There is nothing left to sign." },
+  };
+  return { title: texts[language].title, body: report.retractionReason ?? texts[language].body };
+}

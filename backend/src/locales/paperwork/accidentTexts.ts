@@ -2,6 +2,10 @@ import type { Region } from "@nidelle/contracts";
 
 const fr = {
   formatTitle: (date: string, region: Region) => `${region === "eu" ? "Déclaration" : "Rapport"} d’accident du ${date}`,
+  formatCorrection: (name: string, dateTime: string) => `Corrigé par ${name} le ${dateTime}`,
+  formatRetraction: (name: string, dateTime: string) => `Retiré par ${name} le ${dateTime}`,
+  retractionReason: "Motif du retrait",
+  signedVersionNote: "Ce document remplace une version signée, qui reste consultable dans Nidelle.",
   circumstances: "Circonstances",
   at: "Date et heure",
   place: "Lieu",
@@ -19,6 +23,10 @@ const fr = {
 
 const en: typeof fr = {
   formatTitle: (date) => `Accident report of ${date}`,
+  formatCorrection: (name, dateTime) => `Corrected by ${name} on ${dateTime}`,
+  formatRetraction: (name, dateTime) => `Retracted by ${name} on ${dateTime}`,
+  retractionReason: "Reason for the retraction",
+  signedVersionNote: "This document replaces a signed version, which remains available in Nidelle.",
   circumstances: "Circumstances",
   at: "Date and time",
   place: "Place",

@@ -33,9 +33,13 @@ export interface PdfSignature {
   name: string;
   role: Role;
   signedAt: string;
-  /** The result of drawSignatureImage. Exactly one of `image` and `typedName` is null. */
+  /** The result of drawSignatureImage. A signature has exactly one of `image`, `typedName` and `scan`. */
   image: Uint8Array | null;
   typedName: string | null;
+  /** The PDF of a signature on paper. */
+  scan?: Uint8Array | null;
+  paperSignedOn?: string | null;
+  recordedByName?: string | null;
 }
 
 export interface SignatureRecord {
@@ -60,14 +64,23 @@ export function drawSignatureImage(strokes: SignatureStrokes): Promise<Uint8Arra
 
 function formatTimeAndMethod(context: PdfContext, signature: PdfSignature): string {
   const texts = PDF_TEXTS[context.facility.language];
-  const dateTime = createPdfFormatters(context).formatDateTime(signature.signedAt);
+  const { formatDate, formatDateTime } = createPdfFormatters(context);
+  if (signature.paperSignedOn) {
+    return texts.formatPaperDate(formatDate(signature.paperSignedOn));
+  }
+  const dateTime = formatDateTime(signature.signedAt);
   return `${texts.formatSignatureTime(dateTime)} (${texts.signatureMethods[getSignatureMethod(signature)]})`;
 }
 
-/** Draws the image in `area`, or writes the typed name at its bottom edge. */
-function drawSignatureMark(canvas: PdfCanvas, { image, typedName }: PdfSignature, area: Rectangle): void {
+/** Draws the image in `area`, writes the typed name at its bottom edge, or refers to the scan. */
+function drawSignatureMark(canvas: PdfCanvas, context: PdfContext, signature: PdfSignature, area: Rectangle): void {
   const { x, y, width, height } = area;
-  if (image) {
+  const { image, typedName, recordedByName } = signature;
+  if (recordedByName) {
+    const recordedAt = createPdfFormatters(context).formatDateTime(signature.signedAt);
+    const note = PDF_TEXTS[context.facility.language].formatScanNote(recordedByName, recordedAt);
+    canvas.writeText(note, "caption", area);
+  } else if (image) {
     canvas.pdf.image(Buffer.from(image), x, y, { height });
   } else if (typedName) {
     const style = canvas.measureTextHeight(typedName, "title", width) <= height ? "title" : "cell";
@@ -79,7 +92,7 @@ function drawSignatureMark(canvas: PdfCanvas, { image, typedName }: PdfSignature
 function drawSignature(canvas: PdfCanvas, context: PdfContext, signature: PdfSignature, area: Rectangle): void {
   const { x, y, width } = area;
   const caption = `${PDF_TEXTS[context.facility.language].roles[signature.role]}\n${formatTimeAndMethod(context, signature)}`;
-  drawSignatureMark(canvas, signature, { x, y, width, height: SIGNATURE_DRAWING_HEIGHT_PT });
+  drawSignatureMark(canvas, context, signature, { x, y, width, height: SIGNATURE_DRAWING_HEIGHT_PT });
   canvas.drawRule(y + SIGNATURE_DRAWING_HEIGHT_PT, x, width);
   canvas.writeText(signature.name, "strong", { x, y: y + SIGNATURE_TEXT_OFFSET_PT, width, height: MAX_NAME_HEIGHT_PT });
   canvas.writeText(caption, "caption", { x, width, height: MAX_CAPTION_HEIGHT_PT });
@@ -89,13 +102,21 @@ function drawSignature(canvas: PdfCanvas, context: PdfContext, signature: PdfSig
 function fillSignatureLine(canvas: PdfCanvas, context: PdfContext, signature: PdfSignature, row: Rectangle): void {
   const { x, y, width } = getSignatureArea(row, SIGNATURE_LINE_ROLES.indexOf(signature.role));
   const nameTop = y + SIGNATURE_TEXT_OFFSET_PT + SIGNATURE_LABEL_HEIGHT_PT;
-  drawSignatureMark(canvas, signature, { x, y, width, height: SIGNATURE_DRAWING_HEIGHT_PT - LINE_CLEARANCE_PT });
+  drawSignatureMark(canvas, context, signature, {
+    x,
+    y,
+    width,
+    height: SIGNATURE_DRAWING_HEIGHT_PT - LINE_CLEARANCE_PT,
+  });
   canvas.writeText(signature.name, "strong", { x, y: nameTop, width, height: MAX_NAME_HEIGHT_PT });
   canvas.writeText(formatTimeAndMethod(context, signature), "caption", { x, width, height: MAX_CAPTION_HEIGHT_PT });
 }
 
-function drawHashNote(canvas: PdfCanvas, { facility }: PdfContext, { version, sha256 }: SignatureRecord): void {
-  drawBlock(canvas, { type: "note", text: PDF_TEXTS[facility.language].formatFingerprint(version, sha256) });
+function drawHashNote(canvas: PdfCanvas, { facility }: PdfContext, record: SignatureRecord): void {
+  const texts = PDF_TEXTS[facility.language];
+  const fingerprint = texts.formatFingerprint(record.version, record.sha256);
+  const isElectronic = record.signatures.every(({ scan }) => !scan);
+  drawBlock(canvas, { type: "note", text: isElectronic ? `${texts.electronicNote} ${fingerprint}` : fingerprint });
 }
 
 function drawSignatureRows(canvas: PdfCanvas, context: PdfContext, { signatures }: SignatureRecord): void {
@@ -154,25 +175,41 @@ async function appendSignaturePages(
   return appendPages(pdf, await finishPdf(canvas, context, heading, pdf.getPageCount()));
 }
 
-/** Returns a copy of the unsigned PDF with the signatures below its content, or else on appended pages. */
+/** Adds the signatures below the content, or else on appended pages. Returns the pages that changed. */
+async function addSignatures(
+  context: PdfContext,
+  pdf: PDFDocument,
+  signatureTop: number | null,
+  record: SignatureRecord,
+): Promise<PDFPage[]> {
+  if (signatureTop === null) {
+    return appendSignaturePages(context, pdf, record);
+  }
+  const lastPage = pdf.getPage(pdf.getPageCount() - 1);
+  const overlay = await drawOverlay(context, lastPage, signatureTop, record);
+  if (overlay) {
+    (await pdf.embedPdf(overlay)).forEach((overlayPage) => lastPage.drawPage(overlayPage));
+    return [lastPage];
+  }
+  const contentPages = [...pdf.getPages()];
+  await appendSignaturePages(context, pdf, record);
+  await renumberPages(pdf, contentPages, context.facility.language);
+  return [...pdf.getPages()];
+}
+
+/** Returns a copy of the unsigned PDF with its signatures, followed by the scan of each one that is on paper. */
 export function drawSignedPdf(
   context: PdfContext,
   { bytes, signatureTop }: RenderedPdf,
   record: SignatureRecord,
 ): Promise<Uint8Array> {
   return updatePdf(bytes, async (pdf) => {
-    if (signatureTop === null) {
-      return appendSignaturePages(context, pdf, record);
+    const changedPages = await addSignatures(context, pdf, signatureTop, record);
+    for (const { scan } of record.signatures) {
+      if (scan) {
+        changedPages.push(...(await appendPages(pdf, scan)));
+      }
     }
-    const lastPage = pdf.getPage(pdf.getPageCount() - 1);
-    const overlay = await drawOverlay(context, lastPage, signatureTop, record);
-    if (overlay) {
-      (await pdf.embedPdf(overlay)).forEach((overlayPage) => lastPage.drawPage(overlayPage));
-      return [lastPage];
-    }
-    const contentPages = [...pdf.getPages()];
-    await appendSignaturePages(context, pdf, record);
-    await renumberPages(pdf, contentPages, context.facility.language);
-    return pdf.getPages();
+    return changedPages;
   });
 }

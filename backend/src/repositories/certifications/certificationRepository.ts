@@ -51,6 +51,11 @@ export function listCertifications(
   return queryPage(db, selection, { column: "expires_on", direction: "ASC" }, query);
 }
 
+/** The latest expiry is first. */
+export function listCurrentCertifications(db: DatabaseClient, scope: AccessScope): Promise<Certification[]> {
+  return db.queryRows(sql`${selectAccessibleCertifications(scope)} AND ${IS_CURRENT} ORDER BY expires_on DESC`);
+}
+
 export function listDueCertifications(db: DatabaseClient, scope: AccessScope): Promise<Certification[]> {
   return db.queryRows(sql`
     ${selectAccessibleCertifications(scope)} AND ${IS_CURRENT} AND ${buildReminderPeriodCondition(scope.today)}

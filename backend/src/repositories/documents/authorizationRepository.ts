@@ -16,6 +16,7 @@ function selectReadableAuthorizations(scope: AccessScope): Sql {
     SELECT requests.id, requests.child_id, children.full_name AS child_name,
       requests.kind, documents.title, requests.status, requests.expires_at, requests.terms, requests.document_id,
       documents.sequence_number, documents.status <> 'draft' AS is_sent, requests.archived_at IS NOT NULL AS is_archived,
+      documents.campaign_id, documents.status = 'signed' AS is_signed,
       EXISTS (
         SELECT FROM guardianships JOIN users ON users.id = guardianships.user_id
         WHERE guardianships.child_id = requests.child_id AND users.status <> 'deactivated' AND users.id NOT IN (

@@ -1,6 +1,6 @@
 import sql, { type Sql } from "sql-template-tag";
 import type { AccessScope } from "../children/accessRepository";
-import { buildReadableVersionCondition } from "./documentAccessRepository";
+import { buildReadableFileId, buildReadableVersionCondition } from "./documentAccessRepository";
 
 /**
  * True when the actor can read the document version that references the outer query's `media.id`.
@@ -10,5 +10,6 @@ export function buildDocumentMediaCondition(scope: AccessScope): Sql {
   return sql`EXISTS (
     SELECT FROM document_versions AS versions JOIN documents ON documents.id = versions.document_id
     WHERE (versions.media_id = media.id OR versions.signed_media_id = media.id)
+      AND media.id IN (versions.media_id, ${buildReadableFileId(scope)})
       AND ${buildReadableVersionCondition(scope)})`;
 }

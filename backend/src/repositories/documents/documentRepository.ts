@@ -1,12 +1,12 @@
-import type {
-  Document,
-  DocumentPermissions,
-  DocumentQuery,
-  DocumentSource,
-  DocumentState,
-  Page,
-  PendingSignature,
-  User,
+import {
+  GUARDIAN_SIGNED_DOCUMENT_KINDS,
+  type Document,
+  type DocumentPermissions,
+  type DocumentQuery,
+  type DocumentSource,
+  type DocumentState,
+  type Page,
+  type User,
 } from "@nidelle/contracts";
 import sql, { empty, type Sql } from "sql-template-tag";
 import { buildAssignments } from "../../db/assignments";
@@ -14,7 +14,13 @@ import type { DatabaseClient } from "../../db/databaseClient";
 import { queryPage } from "../../db/pagination";
 import { buildSearchCondition } from "../../db/textSearch";
 import type { AccessScope } from "../children/accessRepository";
-import { buildReadableOwnerCondition, buildReadableVersionCondition } from "./documentAccessRepository";
+import {
+  buildListedCondition,
+  buildReadableFileId,
+  buildReadableOwnerCondition,
+  buildReadableVersionCondition,
+  IS_CAMPAIGN_SIGNER,
+} from "./documentAccessRepository";
 import { buildRequestsEndedCondition } from "./signatureRequestRepository";
 
 export interface NewDocument extends Pick<Document, "ownerType" | "ownerId" | "kind" | "title"> {
@@ -41,8 +47,8 @@ export interface LockedDocument extends Pick<Document, "id" | "kind" | "title" |
   version: number;
 }
 
-const OWNER_ID = sql`coalesce(documents.child_id, documents.staff_user_id, documents.facility_id)`;
-const OWNER_NAME = sql`CASE documents.owner_type
+export const OWNER_ID = sql`coalesce(documents.child_id, documents.staff_user_id, documents.facility_id)`;
+export const OWNER_NAME = sql`CASE documents.owner_type
   WHEN 'child' THEN (SELECT full_name FROM children WHERE children.id = documents.child_id)
   WHEN 'staff' THEN (SELECT name FROM users WHERE users.id = documents.staff_user_id)
   ELSE (SELECT name FROM facilities WHERE facilities.id = documents.facility_id)
@@ -62,31 +68,46 @@ export function buildDocumentState(date: string): Sql {
   END`;
 }
 
+/** The state that the actor sees. For a guardian, the state of a facility's document is that of their own request. */
+function buildReaderState({ actor, today }: AccessScope): Sql {
+  if (actor.role !== "guardian") {
+    return buildDocumentState(today);
+  }
+  return sql`CASE
+    WHEN documents.owner_type <> 'facility' OR documents.archived_at IS NOT NULL THEN ${buildDocumentState(today)}
+    ELSE coalesce((
+      SELECT CASE
+        WHEN signed_at IS NOT NULL THEN 'signed' WHEN declined_at IS NOT NULL THEN 'declined' ELSE 'awaiting_signature'
+      END
+      FROM document_signers
+      WHERE document_id = documents.id AND version = documents.current_version AND user_id = ${actor.id}), 'draft')
+  END`;
+}
+
 /** Selects each document with the latest version that the actor can read. */
 function selectReadableDocuments(scope: AccessScope): Sql {
   return sql`
     SELECT documents.id, documents.sequence_number, documents.facility_id, documents.owner_type,
       ${OWNER_ID} AS owner_id, ${OWNER_NAME} AS owner_name, documents.kind, documents.title, documents.status,
-      CASE WHEN latest.version < documents.current_version THEN 'outdated' ELSE ${buildDocumentState(scope.today)} END
+      CASE WHEN latest.version < documents.current_version THEN 'outdated' ELSE ${buildReaderState(scope)} END
         AS state, documents.details_version,
       documents.is_shared, documents.source, documents.created_by, documents.created_at, latest.version, latest.sha256,
-      latest.needs_completion, coalesce(latest.signed_media_id, latest.media_id) AS file_media_id,
-      NOT EXISTS (SELECT FROM pending_files WHERE media_id = coalesce(latest.signed_media_id, latest.media_id))
-        AS is_file_ready
+      latest.needs_completion, latest.file_media_id,
+      NOT EXISTS (SELECT FROM pending_files WHERE media_id = latest.file_media_id) AS is_file_ready
     FROM documents
     CROSS JOIN LATERAL (
-      SELECT * FROM document_versions AS versions
+      SELECT *, ${buildReadableFileId(scope)} AS file_media_id FROM document_versions AS versions
       WHERE versions.document_id = documents.id AND ${buildReadableVersionCondition(scope)}
       ORDER BY versions.version DESC LIMIT 1) AS latest
     WHERE ${buildReadableOwnerCondition(scope)}`;
 }
 
-function buildStateCondition(date: string, state?: DocumentState): Sql {
+export function buildStateCondition(scope: AccessScope, state?: DocumentState): Sql {
   if (state === "awaiting_signature") {
     return sql`
-      documents.status = 'awaiting_signature' AND ${buildDocumentState(date)} IN ('awaiting_signature', 'declined')`;
+      documents.status = 'awaiting_signature' AND ${buildReaderState(scope)} IN ('awaiting_signature', 'declined')`;
   }
-  return state ? sql`${buildDocumentState(date)} = ${state}` : sql`documents.archived_at IS NULL`;
+  return state ? sql`${buildReaderState(scope)} = ${state}` : buildListedCondition(scope);
 }
 
 export async function listDocuments(
@@ -104,7 +125,7 @@ export async function listDocuments(
       UNION ALL SELECT name FROM facilities WHERE id = ${facilityId}`,
   });
   const selection = sql`
-    ${selectReadableDocuments(scope)} AND ${buildStateCondition(scope.today, query.status)}
+    ${selectReadableDocuments(scope)} AND ${buildStateCondition(scope, query.status)}
       ${query.kind ? sql`AND documents.kind = ${query.kind}` : empty}
       ${query.ownerType ? sql`AND documents.owner_type = ${query.ownerType}` : empty}
       ${query.ownerId ? sql`AND ${OWNER_ID} = ${query.ownerId}` : empty}
@@ -118,23 +139,6 @@ export function listDocumentsById(
   documentIds: string[],
 ): Promise<DocumentRow[]> {
   return db.queryRows(sql`${selectReadableDocuments(scope)} AND documents.id = ANY(${documentIds}::uuid[])`);
-}
-
-export function listPendingSignatures(db: DatabaseClient, scope: AccessScope): Promise<PendingSignature[]> {
-  return db.queryRows(sql`
-    SELECT documents.id, documents.title, ${OWNER_ID} AS owner_id, ${OWNER_NAME} AS owner_name
-    FROM documents
-    JOIN document_signers AS signers ON signers.document_id = documents.id AND signers.version = documents.current_version
-    WHERE signers.user_id = ${scope.actor.id} AND signers.signed_at IS NULL AND signers.declined_at IS NULL
-      AND ${buildStateCondition(scope.today, "awaiting_signature")} AND ${buildReadableOwnerCondition(scope)}
-    ORDER BY documents.sequence_number`);
-}
-
-export async function countUnsignedDocuments(db: DatabaseClient, facilityId: string, date: string): Promise<number> {
-  const { count } = await db.queryRow<{ count: number }>(sql`
-    SELECT count(*) FROM documents
-    WHERE facility_id = ${facilityId} AND ${buildStateCondition(date, "awaiting_signature")}`);
-  return count;
 }
 
 export async function lockDocument(
@@ -185,7 +189,13 @@ export async function updateDocument(db: DatabaseClient, documentId: string, cha
 /** A former guardian's signature no longer grants an authorization. It remains valid on any other document. */
 const IS_VALID_SIGNATURE = sql`signed_at IS NOT NULL AND (documents.kind <> 'authorization' OR EXISTS (
   SELECT FROM guardianships
-  WHERE guardianships.child_id = documents.child_id AND guardianships.user_id = document_signers.user_id))`;
+  WHERE guardianships.child_id = documents.child_id AND guardianships.user_id = signers.user_id))`;
+
+/** `= ALL` is true for any guardian when the document belongs to no household's record. */
+const IS_GUARDIAN_SIGNATURE = sql`signed_role = 'guardian' AND signers.user_id = ALL(
+  SELECT guardian_id FROM agreements WHERE document_id = documents.id
+  UNION ALL SELECT guardian_id FROM registrations WHERE document_id = documents.id
+  UNION ALL SELECT guardian_id FROM contribution_applications WHERE document_id = documents.id)`;
 
 /** Must run after every change to the document's signers or current version. */
 export async function refreshDocumentStatus(db: DatabaseClient, documentId: string): Promise<void> {
@@ -194,12 +204,13 @@ export async function refreshDocumentStatus(db: DatabaseClient, documentId: stri
       SELECT
         CASE
           WHEN count(*) = 0 THEN 'draft'
-          WHEN documents.kind = 'accident' AND count(*) FILTER (WHERE signed_role = 'guardian') = 0
-            THEN 'awaiting_signature'
+          WHEN documents.owner_type = 'child' AND documents.kind = ANY(${GUARDIAN_SIGNED_DOCUMENT_KINDS})
+            AND count(*) FILTER (WHERE ${IS_GUARDIAN_SIGNATURE}) = 0 THEN 'awaiting_signature'
           WHEN count(signed_at) = count(*) OR (NOT requires_all_signers AND bool_or(${IS_VALID_SIGNATURE})) THEN 'signed'
           ELSE 'awaiting_signature'
         END,
-        count(declined_at) > 0
-      FROM document_signers WHERE document_id = documents.id AND version = documents.current_version)
+        count(declined_at) FILTER (WHERE NOT ${IS_CAMPAIGN_SIGNER}) > 0
+      FROM document_signers AS signers JOIN users ON users.id = signers.user_id
+      WHERE signers.document_id = documents.id AND signers.version = documents.current_version)
     WHERE id = ${documentId}`);
 }

@@ -1,46 +1,68 @@
 import type { DocumentSigner, DocumentState, SignerCandidate, User } from "@nidelle/contracts";
 import sql, { type Sql } from "sql-template-tag";
 import type { DatabaseClient } from "../../db/databaseClient";
-import { buildEligibleSignerCondition } from "./documentAccessRepository";
+import {
+  buildEligibleSignerCondition,
+  buildVisibleSignerCondition,
+  IS_CAMPAIGN_SIGNER,
+} from "./documentAccessRepository";
 import type { VersionKey } from "./documentVersionRepository";
 
-export interface SignerRow extends DocumentSigner {
+/** All are null unless the signature is on paper. */
+interface PaperFields {
+  scanMediaId: string | null;
+  paperSignedOn: string | null;
+  recordedByName: string | null;
+}
+
+export interface SignerRow extends DocumentSigner, Omit<PaperFields, "scanMediaId"> {
   documentId: string;
   imageKey: string | null;
   typedName: string | null;
   sha256: string | null;
 }
 
-export interface StoredSignature extends Pick<User, "name" | "role"> {
+export interface StoredSignature extends Pick<User, "name" | "role">, Partial<PaperFields> {
   signedAt: string;
   imageMediaId: string | null;
   typedName: string | null;
 }
 
-interface NewSignature {
+/** A drawing, a typed name or a scan. */
+export type SignatureMark = Partial<PaperFields & Pick<StoredSignature, "imageMediaId" | "typedName">>;
+
+interface NewSignature extends SignatureMark {
   signer: User;
   signedAt: Date;
   /** Null while the version's PDF is pending. */
   sha256: string | null;
-  imageMediaId: string | null;
-  typedName: string | null;
 }
+
+const SIGNATURE_COLUMNS = sql`
+  signed_name AS name, signed_role AS role, signed_at, image_media_id, typed_name, scan_media_id, paper_signed_on,
+  recorded_by_name`;
+
+/** For the outer query's row of `document_signers`. campaignSignerRepository manages the rows for which it is false. */
+const IS_DIRECT_SIGNER = sql`NOT (
+  SELECT ${IS_CAMPAIGN_SIGNER} FROM documents, users
+  WHERE documents.id = document_signers.document_id AND users.id = document_signers.user_id)`;
 
 function buildVersionCondition({ id, version }: VersionKey): Sql {
   return sql`document_id = ${id} AND version = ${version}`;
 }
 
-export function listSigners(db: DatabaseClient, keys: VersionKey[], date: string): Promise<SignerRow[]> {
+export function listSigners(db: DatabaseClient, keys: VersionKey[], date: string, reader?: User): Promise<SignerRow[]> {
   return db.queryRows(sql`
     SELECT signers.document_id, signers.user_id, users.name, users.role, requested_at, reminded_at, signed_at,
       declined_at, decline_reason, signed_sha256 AS sha256, media.storage_key AS image_key, typed_name,
-      ${buildEligibleSignerCondition(date)} AS is_eligible
+      paper_signed_on, recorded_by_name, ${IS_CAMPAIGN_SIGNER} OR ${buildEligibleSignerCondition(date)} AS is_eligible
     FROM unnest(${keys.map((key) => key.id)}::uuid[], ${keys.map((key) => key.version)}::integer[])
       AS keys (document_id, version)
     JOIN document_signers AS signers USING (document_id, version)
     JOIN documents ON documents.id = signers.document_id
     JOIN users ON users.id = signers.user_id
     LEFT JOIN media ON media.id = signers.image_media_id
+    WHERE ${buildVisibleSignerCondition(reader)}
     ORDER BY users.name, users.id`);
 }
 
@@ -54,9 +76,20 @@ export function listSignerCandidates(db: DatabaseClient, documentId: string, dat
 
 export function listSignatures(db: DatabaseClient, key: VersionKey): Promise<StoredSignature[]> {
   return db.queryRows(sql`
-    SELECT signed_name AS name, signed_role AS role, signed_at, image_media_id, typed_name FROM document_signers
-    WHERE ${buildVersionCondition(key)} AND signed_at IS NOT NULL
+    SELECT ${SIGNATURE_COLUMNS} FROM document_signers
+    WHERE ${buildVersionCondition(key)} AND signed_at IS NOT NULL AND ${IS_DIRECT_SIGNER}
     ORDER BY signed_at, signed_name`);
+}
+
+export function findLatestSignature(
+  db: DatabaseClient,
+  documentId: string,
+  userId: string,
+): Promise<(StoredSignature & { version: number }) | null> {
+  return db.queryOptionalRow(sql`
+    SELECT ${SIGNATURE_COLUMNS}, version FROM document_signers
+    WHERE document_id = ${documentId} AND user_id = ${userId} AND signed_at IS NOT NULL
+    ORDER BY version DESC LIMIT 1`);
 }
 
 /** Returns the users who have a new request: those who had none, had declined, or had a cancelled one. */
@@ -88,6 +121,7 @@ export async function deleteOtherSigners(
   const rows = await db.queryRows<{ userId: string }>(sql`
     DELETE FROM document_signers
     WHERE ${buildVersionCondition(key)} AND signed_at IS NULL AND user_id <> ALL(${retainedUserIds}::uuid[])
+      AND ${IS_DIRECT_SIGNER}
     RETURNING user_id`);
   return rows.map((row) => row.userId);
 }
@@ -99,11 +133,12 @@ export async function markReminded(db: DatabaseClient, key: VersionKey, userIds:
 }
 
 export async function markSigned(db: DatabaseClient, key: VersionKey, signature: NewSignature): Promise<void> {
-  const { signer, signedAt, sha256, imageMediaId, typedName } = signature;
+  const { signer, signedAt, sha256, imageMediaId, typedName, scanMediaId, paperSignedOn, recordedByName } = signature;
   await db.executeStatement(sql`
     UPDATE document_signers
     SET signed_at = ${signedAt}, signed_name = ${signer.name}, signed_role = ${signer.role}, signed_sha256 = ${sha256},
-      image_media_id = ${imageMediaId}, typed_name = ${typedName}, declined_at = NULL, decline_reason = NULL
+      image_media_id = ${imageMediaId}, typed_name = ${typedName}, scan_media_id = ${scanMediaId},
+      paper_signed_on = ${paperSignedOn}, recorded_by_name = ${recordedByName}, declined_at = NULL, decline_reason = NULL
     WHERE ${buildVersionCondition(key)} AND user_id = ${signer.id}`);
 }
 

@@ -2,7 +2,11 @@ import type { DocumentVersion, User } from "@nidelle/contracts";
 import sql from "sql-template-tag";
 import type { DatabaseClient } from "../../db/databaseClient";
 import type { AccessScope } from "../children/accessRepository";
-import { buildReadableVersionCondition } from "./documentAccessRepository";
+import {
+  buildReadableFileId,
+  buildReadableVersionCondition,
+  buildVisibleSignerCondition,
+} from "./documentAccessRepository";
 
 /** A document id and one of its versions. A Document satisfies it. */
 export interface VersionKey {
@@ -31,11 +35,11 @@ export function listReadableVersions(
   documentId: string,
 ): Promise<DocumentVersion[]> {
   return db.queryRows(sql`
-    SELECT versions.version, coalesce(signed_media_id, media_id) AS file_media_id, sha256, versions.created_at,
-      NOT EXISTS (SELECT FROM pending_files WHERE media_id = coalesce(versions.signed_media_id, versions.media_id))
-        AS is_file_ready,
-      (SELECT count(signed_at) FROM document_signers WHERE document_id = documents.id AND version = versions.version)
-        AS signature_count
+    SELECT versions.version, ${buildReadableFileId(scope)} AS file_media_id, sha256, versions.created_at,
+      NOT EXISTS (SELECT FROM pending_files WHERE media_id = ${buildReadableFileId(scope)}) AS is_file_ready,
+      (SELECT count(signed_at) FROM document_signers AS signers JOIN users ON users.id = signers.user_id
+        WHERE signers.document_id = documents.id AND signers.version = versions.version
+          AND ${buildVisibleSignerCondition(scope.actor)}) AS signature_count
     FROM document_versions AS versions JOIN documents ON documents.id = versions.document_id
     WHERE documents.id = ${documentId} AND ${buildReadableVersionCondition(scope)}
     ORDER BY versions.version DESC`);

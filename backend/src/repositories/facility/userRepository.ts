@@ -118,6 +118,20 @@ export async function markUsersInvited(db: DatabaseClient, userIds: string[]): P
     UPDATE users SET status = 'invited' WHERE id = ANY(${userIds}::uuid[]) AND status = 'not_invited'`);
 }
 
+export function listStaffNames(db: DatabaseClient, facilityId: string): Promise<Pick<User, "id" | "name">[]> {
+  return db.queryRows(sql`
+    SELECT id, name FROM users
+    WHERE facility_id = ${facilityId} AND role <> 'guardian' AND status <> 'deactivated'
+    ORDER BY name`);
+}
+
+/** Returns `userId` if that user is an active manager, and otherwise another of the facility's managers. */
+export function getPreferredManager(db: DatabaseClient, facilityId: string, userId: string): Promise<{ id: string }> {
+  return db.queryRow(sql`
+    SELECT id FROM users WHERE facility_id = ${facilityId} AND role = 'manager' AND status = 'active'
+    ORDER BY id = ${userId} DESC, id LIMIT 1`);
+}
+
 export async function countOtherActiveManagers(db: DatabaseClient, user: User): Promise<number> {
   const { managerCount } = await db.queryRow<{ managerCount: number }>(sql`
     SELECT count(*) AS manager_count FROM users

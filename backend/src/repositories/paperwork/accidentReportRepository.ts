@@ -1,4 +1,4 @@
-import type { AccidentDetails, AccidentReport, AccidentWitness, Page, PaperworkQuery } from "@nidelle/contracts";
+import type { AccidentDetails, AccidentReport, Page, PaperworkQuery } from "@nidelle/contracts";
 import sql, { type Sql } from "sql-template-tag";
 import type { DatabaseClient } from "../../db/databaseClient";
 import { queryPage } from "../../db/pagination";
@@ -23,13 +23,21 @@ const FIRST_ANSWERED_CALL_AT = sql`(
   SELECT min(calls.at) FROM family_calls AS calls
   WHERE calls.child_id = records.child_id AND calls.report_id = records.id AND calls.is_reached)`;
 
+const PREVIOUS_SIGNED_MEDIA_ID = sql`(
+  SELECT signed_media_id FROM document_versions
+  WHERE document_id = records.document_id AND version < versions.version AND signed_media_id IS NOT NULL
+  ORDER BY version DESC LIMIT 1)`;
+
 const COLUMNS = sql`
   records.at, records.place, records.description, records.injury, records.first_aid, records.follow_up,
   records.is_serious, records.witness_id, ${selectUserName(sql`records.witness_id`)} AS witness_name,
   records.author_id, ${selectUserName(sql`records.author_id`)} AS author_name,
   least(records.guardian_notified_at, ${FIRST_GUARDIAN_RESPONSE_AT}, ${FIRST_ANSWERED_CALL_AT})
     AS guardian_notified_at,
-  records.reviewed_at, ${selectUserName(sql`records.reviewer_id`)} AS reviewer_name`;
+  records.reviewed_at, ${selectUserName(sql`records.reviewer_id`)} AS reviewer_name,
+  CASE WHEN versions.version > 1 THEN versions.created_at END AS revised_at,
+  CASE WHEN versions.version > 1 THEN ${selectUserName(sql`versions.created_by`)} END AS revised_by_name,
+  records.retraction_reason, ${PREVIOUS_SIGNED_MEDIA_ID} AS previous_signed_media_id`;
 
 export async function listReports(
   db: DatabaseClient,
@@ -60,13 +68,6 @@ export function findReport(db: DatabaseClient, scope: AccessScope, reportId: str
 
 export function selectUnreviewedCount(facilityId: string): Sql {
   return selectPendingCount(facilityId, TABLE, IS_UNREVIEWED);
-}
-
-export function listWitnesses(db: DatabaseClient, facilityId: string): Promise<AccidentWitness[]> {
-  return db.queryRows(sql`
-    SELECT id, name FROM users
-    WHERE facility_id = ${facilityId} AND role <> 'guardian' AND status <> 'deactivated'
-    ORDER BY name`);
 }
 
 /** Returns null when a report with `ids.id` exists. */
@@ -112,4 +113,8 @@ export async function markGuardianNotified(
 export async function markReviewed(db: DatabaseClient, reportId: string, reviewerId: string, at: Date): Promise<void> {
   await db.executeStatement(sql`
     UPDATE accident_reports SET reviewed_at = ${at}, reviewer_id = ${reviewerId} WHERE id = ${reportId}`);
+}
+
+export async function markRetracted(db: DatabaseClient, reportId: string, reason: string): Promise<void> {
+  await db.executeStatement(sql`UPDATE accident_reports SET retraction_reason = ${reason} WHERE id = ${reportId}`);
 }

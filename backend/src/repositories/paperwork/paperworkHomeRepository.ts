@@ -4,6 +4,7 @@ import type { DatabaseClient } from "../../db/databaseClient";
 import { selectUnconfirmedStartCount } from "../children/childStatusRepository";
 import { selectMissingSetupSteps } from "../facility/setupRepository";
 import { selectUnreviewedCount } from "./accidentReportRepository";
+import { selectFileCounts } from "./childFileRepository";
 import { selectRates } from "./contributionRateRepository";
 import { selectAwaitingDecisionCount } from "./contributionRepository";
 import { selectAwaitingAcceptanceCount } from "./registrationRepository";
@@ -25,5 +26,7 @@ export function getManagerSection(
         WHEN EXISTS (
           SELECT FROM contribution_applications WHERE facility_id = ${facilityId} AND eligible_period @> ${today}::date
         ) THEN ${year}::integer
-      END AS missing_rate_year`);
+      END AS missing_rate_year,
+      file_counts.*
+    FROM (${selectFileCounts(facilityId, today)}) AS file_counts`);
 }

@@ -6,7 +6,7 @@ import type { DatabaseClient } from "../../db/databaseClient";
 import type { SortOrder } from "../../db/pagination";
 import { buildSearchCondition } from "../../db/textSearch";
 import { buildAccessibleRowCondition, type AccessScope } from "../children/accessRepository";
-import { buildReadableVersionCondition } from "../documents/documentAccessRepository";
+import { buildListedCondition, buildReadableVersionCondition } from "../documents/documentAccessRepository";
 import { buildDocumentState } from "../documents/documentRepository";
 
 export interface NewRecordIds {
@@ -65,7 +65,7 @@ export async function buildFilterCondition(
     values: sql`SELECT ${CHILD_NAME} FROM children WHERE facility_id = ${scope.actor.facilityId}`,
   });
   const conditionsByFilter = {
-    current: sql`documents.archived_at IS NULL`,
+    current: buildListedCondition(scope),
     pending: sql`${IS_ACTIONABLE} AND ${pendingCondition}`,
     archived: sql`documents.archived_at IS NOT NULL`,
   };

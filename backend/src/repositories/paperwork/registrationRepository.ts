@@ -41,6 +41,21 @@ export function selectAwaitingAcceptanceCount(facilityId: string): Sql {
   return paperworkRepository.selectPendingCount(facilityId, TABLE, IS_AWAITING_ACCEPTANCE);
 }
 
+/** Lists the child's current guardians, those with an active account first. */
+export function listFormGuardians(
+  db: DatabaseClient,
+  childId: string,
+): Promise<{ guardianId: string; hasSignedForm: boolean }[]> {
+  return db.queryRows(sql`
+    SELECT users.id AS guardian_id, EXISTS (
+      SELECT FROM registrations JOIN documents ON documents.id = registrations.document_id
+      WHERE registrations.child_id = guardianships.child_id AND guardian_id = users.id AND documents.status = 'signed'
+    ) AS has_signed_form
+    FROM guardianships JOIN users ON users.id = guardianships.user_id
+    WHERE guardianships.child_id = ${childId} AND users.status <> 'deactivated'
+    ORDER BY users.status = 'active' DESC, users.name`);
+}
+
 export async function findLastAcceptedAnswers(
   db: DatabaseClient,
   household: Household,

@@ -7,6 +7,7 @@ export const ERASED_TABLES = [
   "statement_lines",
   "agreements",
   "allergies",
+  "campaign_children",
   "child_archives",
   "child_contacts",
   "conflicts",
@@ -56,6 +57,7 @@ export const RETAINED_TABLES = [
 export const PROFILE_TABLES = [
   "allergies",
   "audit_events",
+  "campaign_children",
   "child_archives",
   "child_contacts",
   // Each guardianship creates one. hasHistory counts those that have a message.
@@ -96,6 +98,7 @@ export const MERGE_RULES: Record<string, MergeRule> = {
   attendance_sheets: { uniqueColumns: ["start_date", "end_date"] },
   audit_events: MOVE_ROWS,
   authorizations: MOVE_ROWS,
+  campaign_children: { uniqueColumns: ["campaign_id"] },
   child_archives: DELETE_ROWS,
   child_contacts: MOVE_ROWS,
   conflicts: { jsonColumns: ["target", "edit"] },

@@ -92,7 +92,7 @@ export async function deleteDocuments(db: DatabaseClient, documentIds: string[])
     db,
     sql`
       SELECT unnest(ARRAY[media_id, signed_media_id]) FROM document_versions WHERE document_id = ANY(${documentIds})
-      UNION SELECT image_media_id FROM document_signers WHERE document_id = ANY(${documentIds})`,
+      UNION SELECT coalesce(image_media_id, scan_media_id) FROM document_signers WHERE document_id = ANY(${documentIds})`,
   );
   await executeStatements(db, [
     sql`UPDATE portraits SET document_id = NULL WHERE document_id = ANY(${documentIds})`,

@@ -15,6 +15,7 @@ import * as userRepository from "../../repositories/facility/userRepository";
 import { getOnlyItem } from "../../utils/arrays";
 import { isSameUuid } from "../../utils/uuids";
 import { refreshAuthorizationSigners } from "../documents/authorizationService";
+import { refreshCampaigns } from "../documents/campaigns/campaignQueue";
 import { recordChildChanges } from "./childService";
 import { publishResync } from "../operations/realtimeService";
 import type { ServiceContext } from "../serviceContext";
@@ -67,6 +68,7 @@ export async function createGuardianships(
   await defaultConversationRepository.insertMissingConversations(context.db, childIds, context.clock.getCurrentTime());
   await recordGuardianshipChanges(context, "guardianship.created", guardianships);
   await refreshAuthorizationSigners(context, childIds);
+  await refreshCampaigns(context);
   return guardianships;
 }
 

@@ -3,6 +3,7 @@
 import type { Document, SendDocumentInput, UpdateDocumentInput, UploadDocumentInput } from "@nidelle/contracts";
 import { assertCurrentVersion, DomainError } from "../../domainError";
 import { assertDocumentOpen, assertDocumentPermission, authorizeUpload } from "../../policies/documentPolicy";
+import { reviseDocumentCampaigns } from "./campaigns/documentCampaignService";
 import { getUploadKey, lockDocument, lockDocumentForWrite, sendDocumentNotification } from "./documentChangeService";
 import { getDocument } from "./documentReadService";
 import * as documentService from "./documentService";
@@ -42,6 +43,7 @@ export async function updateDocument(
   await documentService.updateDocumentDetails(context, documentId, details);
   if (mediaId) {
     await documentService.addDocumentVersion(context, documentId, { file: { uploadedMediaId: mediaId } });
+    await reviseDocumentCampaigns(context, documentId);
   }
   return getDocument(context, documentId);
 }

@@ -55,7 +55,7 @@ export async function sendDocumentNotification(
   context: ServiceContext,
   event: DocumentEvent,
   document: LockedDocument,
-  delivery: Pick<NotificationRequest, "recipients" | "collapseKey" | "isUrgent" | "emailTopic">,
+  delivery: Pick<NotificationRequest, "recipients" | "collapseKey" | "deduplicationKey" | "isUrgent" | "emailTopic">,
 ): Promise<void> {
   await sendNotification(context, {
     ...delivery,
@@ -63,7 +63,11 @@ export async function sendDocumentNotification(
     excludedUserId: context.actor.id,
     category: "documents",
     buildText: (locale) => buildDocumentText(locale, event, document, context.actor.name),
-    target: { screen: "DocumentRecord", params: { documentId: document.id } },
+    // A cancellation can end the recipient's access to the document.
+    target:
+      event === "cancelled"
+        ? { screen: "DocumentList" }
+        : { screen: "DocumentRecord", params: { documentId: document.id } },
     // A title is free text, and can name a medication or an injury.
     isSensitive: true,
   });

@@ -2,13 +2,14 @@ import {
   getSignatureMethod,
   type Document,
   type DocumentQuery,
+  type DocumentSigner,
   type DocumentVersion,
   type Page,
   type SignerCandidate,
   type User,
 } from "@nidelle/contracts";
 import { assertFound } from "../../domainError";
-import { getDocumentPermissions } from "../../policies/documentPolicy";
+import { getDocumentPermissions, isCampaignSigner } from "../../policies/documentPolicy";
 import * as documentRepository from "../../repositories/documents/documentRepository";
 import type { DocumentRow } from "../../repositories/documents/documentRepository";
 import * as signerRepository from "../../repositories/documents/documentSignerRepository";
@@ -16,19 +17,33 @@ import * as versionRepository from "../../repositories/documents/documentVersion
 import type { ServiceContext } from "../serviceContext";
 import { waitForPendingFile } from "./pendingFileService";
 
+function buildSignature(row: signerRepository.SignerRow): Document["signatures"][number] | null {
+  const { userId, signedAt, imageKey, typedName, paperSignedOn, recordedByName, sha256 } = row;
+  const method = paperSignedOn ? "paper" : getSignatureMethod(row);
+  return signedAt ? { userId, signedAt, method, imageKey, typedName, paperSignedOn, recordedByName, sha256 } : null;
+}
+
+function getOwnStatus(request: DocumentSigner | undefined): Document["status"] {
+  if (!request) {
+    return "draft";
+  }
+  return request.signedAt ? "signed" : "awaiting_signature";
+}
+
 function buildDocument(actor: User, row: DocumentRow, signerRows: signerRepository.SignerRow[]): Document {
-  const signers = signerRows.map(({ documentId, imageKey, typedName, sha256, ...signer }) => ({
-    ...signer,
-    declineReason: actor.role === "manager" || actor.id === signer.userId ? signer.declineReason : null,
-  }));
-  const signatures = signerRows.flatMap(({ userId, signedAt, imageKey, typedName, sha256 }) =>
-    signedAt ? [{ userId, signedAt, method: getSignatureMethod({ typedName }), imageKey, typedName, sha256 }] : [],
+  const signers = signerRows.map(
+    ({ documentId, imageKey, typedName, paperSignedOn, recordedByName, sha256, ...signer }) => ({
+      ...signer,
+      declineReason: actor.role === "manager" || actor.id === signer.userId ? signer.declineReason : null,
+    }),
   );
-  return { ...row, signers, signatures, ...getDocumentPermissions(actor, row, signers) };
+  const signatures = signerRows.flatMap((signerRow) => buildSignature(signerRow) ?? []);
+  const status = isCampaignSigner(row, actor) ? getOwnStatus(signers[0]) : row.status;
+  return { ...row, status, signers, signatures, ...getDocumentPermissions(actor, row, signers) };
 }
 
 async function loadDocuments({ db, actor, today }: ServiceContext, rows: DocumentRow[]): Promise<Document[]> {
-  const signerRows = await signerRepository.listSigners(db, rows, today);
+  const signerRows = await signerRepository.listSigners(db, rows, today, actor);
   return rows.map((row) => {
     const ownSignerRows = signerRows.filter((signer) => signer.documentId === row.id);
     return buildDocument(actor, row, ownSignerRows);

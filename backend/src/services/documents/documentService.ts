@@ -83,7 +83,11 @@ export async function addDocumentVersion(
   const previousSigners = await signerRepository.listSigners(db, [previous], today);
   const signers = input.signers ?? previousSigners.filter((signer) => signer.isEligible).map(({ userId }) => userId);
   if (signers === "guardians" || signers.length > 0) {
-    await requestSignatures(context, documentId, { signers, isSilent: input.isSilent });
+    await requestSignatures(context, documentId, {
+      signers,
+      isSilent: input.isSilent,
+      isRevision: previousSigners.length > 0,
+    });
   }
 }
 

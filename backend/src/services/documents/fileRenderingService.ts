@@ -18,7 +18,10 @@ export function listDependencyIds(source: FileSource): string[] {
     case "copy":
       return [source.unsignedMediaId];
     case "signedPdf":
-      return [source.unsignedMediaId, ...source.signatures.flatMap(({ imageMediaId }) => imageMediaId ?? [])];
+      return [
+        source.unsignedMediaId,
+        ...source.signatures.flatMap(({ imageMediaId, scanMediaId }) => imageMediaId ?? scanMediaId ?? []),
+      ];
     default:
       return [];
   }
@@ -39,8 +42,12 @@ async function readUnsignedPdf(context: FacilityContext, mediaId: string): Promi
 async function renderSignedPdf(context: FacilityContext, source: SignedPdfSource): Promise<Uint8Array> {
   const { sha256, ...unsignedPdf } = await readUnsignedPdf(context, source.unsignedMediaId);
   const signatures: PdfSignature[] = [];
-  for (const { imageMediaId, ...signature } of source.signatures) {
-    signatures.push({ ...signature, image: imageMediaId ? await readMediaBytes(context, imageMediaId) : null });
+  for (const { imageMediaId, scanMediaId, ...signature } of source.signatures) {
+    signatures.push({
+      ...signature,
+      image: imageMediaId ? await readMediaBytes(context, imageMediaId) : null,
+      scan: scanMediaId ? await readMediaBytes(context, scanMediaId) : null,
+    });
   }
   const record = { ...source.record, sha256, signatures };
   return runWorkerTask(context, "renderSignedPdf", { origin: source.origin, unsignedPdf, record });

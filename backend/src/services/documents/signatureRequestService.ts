@@ -19,6 +19,8 @@ export interface SignatureRequest {
   signers: string[] | "guardians";
   /** For a caller that sends its own notification. */
   isSilent?: boolean;
+  /** The signers received an earlier version, so the notification says that the document changed. */
+  isRevision?: boolean;
 }
 
 async function resolveSignerIds(
@@ -37,9 +39,9 @@ async function resolveSignerIds(
   return signers;
 }
 
-function notifySigners(
+export function notifySigners(
   context: ServiceContext,
-  event: "requested" | "reminded",
+  event: "requested" | "revised" | "reminded",
   document: LockedDocument,
   recipients: string[],
 ): Promise<void> {
@@ -69,7 +71,7 @@ export async function requestSignatures(
 
   await endNotifications(context, getSignatureRequestKey(document.id), "withdrawn", removedUserIds);
   if (!request.isSilent) {
-    await notifySigners(context, "requested", document, recipients);
+    await notifySigners(context, request.isRevision ? "revised" : "requested", document, recipients);
   }
   await context.signingRulesByKind[document.kind]?.recordRequest?.(context, documentId, recipients);
   await recordDocumentChange(context, "document.sent", document);
@@ -94,8 +96,20 @@ export async function refreshGuardianSigners(context: ServiceContext, documentId
   await notifySigners(context, "requested", document, recipients);
 }
 
+/** The caller has locked `document`, and selected the `recipients` who have not answered. */
+export async function sendReminders(
+  context: ServiceContext,
+  document: LockedDocument,
+  recipients: string[],
+): Promise<void> {
+  await signerRepository.markReminded(context.db, document, recipients, context.clock.getCurrentTime());
+  await notifySigners(context, "reminded", document, recipients);
+  await context.signingRulesByKind[document.kind]?.recordRequest?.(context, document.id, recipients);
+  await recordDocumentChange(context, "document.reminded", document);
+}
+
 export async function remindSigners(context: ServiceContext, documentId: string): Promise<void> {
-  const { db, actor, clock, today } = context;
+  const { db, actor, today } = context;
   const document = await lockDocumentForWrite(context, documentId);
   assertDocumentOpen(document);
   const recipients = (await signerRepository.listSigners(db, [document], today))
@@ -104,9 +118,5 @@ export async function remindSigners(context: ServiceContext, documentId: string)
   if (recipients.length === 0) {
     throw new DomainError("NO_PENDING_SIGNER", `Document id=${documentId} awaits no other user's response`);
   }
-
-  await signerRepository.markReminded(db, document, recipients, clock.getCurrentTime());
-  await notifySigners(context, "reminded", document, recipients);
-  await context.signingRulesByKind[document.kind]?.recordRequest?.(context, documentId, recipients);
-  await recordDocumentChange(context, "document.reminded", document);
+  await sendReminders(context, document, recipients);
 }

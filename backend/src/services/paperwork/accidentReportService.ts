@@ -12,18 +12,23 @@ import {
   type Page,
   type PaperworkQuery,
   type RecordVersion,
+  type RetractAccidentReportInput,
   type UpdateAccidentReportInput,
 } from "@nidelle/contracts";
 import { assertCurrentVersion, assertFound, DomainError } from "../../domainError";
-import { buildGuardianAccidentText, buildManagerAccidentText } from "../../locales/paperwork/accidentNotifications";
-import { buildAccidentPdfContent } from "../../pdf/paperwork/accidentPdf";
+import {
+  buildGuardianAccidentText,
+  buildManagerAccidentText,
+  buildRetractionText,
+} from "../../locales/paperwork/accidentNotifications";
+import { buildAccidentPdfContent, type AccidentRevision } from "../../pdf/paperwork/accidentPdf";
 import { lockChildForWrite } from "../../policies/childPolicy";
 import * as accidentReportRepository from "../../repositories/paperwork/accidentReportRepository";
 import * as childRepository from "../../repositories/children/childRepository";
 import * as userRepository from "../../repositories/facility/userRepository";
 import { buildGeneratedDocument, type GeneratedDocument } from "../documents/documentFileService";
 import { addDocumentVersion, closeDocument, createDocument } from "../documents/documentService";
-import { sendNotification } from "../notifications/notificationService";
+import { endNotifications, sendNotification, type NotificationRequest } from "../notifications/notificationService";
 import { lockOpenRecord, recordPaperworkChange } from "./paperworkService";
 import type { ServiceContext } from "../serviceContext";
 import { requestSignatures } from "../documents/signatureRequestService";
@@ -39,7 +44,7 @@ export async function getReport(context: ServiceContext, reportId: string): Prom
 }
 
 export async function listWitnesses({ db, facility }: ServiceContext): Promise<Page<AccidentWitness>> {
-  return { items: await accidentReportRepository.listWitnesses(db, facility.id), nextCursor: null };
+  return { items: await userRepository.listStaffNames(db, facility.id), nextCursor: null };
 }
 
 function assertTimeInRange({ clock, facility }: ServiceContext, { birthDate }: Child, at: string): void {
@@ -64,20 +69,49 @@ async function buildReportDocument(
   context: ServiceContext,
   input: CreateAccidentReportInput,
   authorName: string,
+  revision?: AccidentRevision,
 ): Promise<GeneratedDocument> {
   const witnessName = await getWitnessName(context, input.witnessId);
-  const child = await childRepository.getChild(context.db, input.childId, context.today);
+  const accidentDate = getLocalDate(input.at, context.facility.timezone);
+  const child = await childRepository.getChild(context.db, input.childId, accidentDate);
   assertTimeInRange(context, child, input.at);
-  const content = buildAccidentPdfContent(context, child, { ...input, witnessName, authorName });
+  const content = buildAccidentPdfContent(context, child, { ...input, witnessName, authorName }, revision);
   return buildGeneratedDocument(content);
 }
 
+function buildRevision({ actor }: ServiceContext, report: AccidentReport, retractionReason?: string): AccidentRevision {
+  const hasSignedVersion = report.state === "signed" || report.previousSignedMediaId !== null;
+  return { authorName: actor.name, hasSignedVersion, retractionReason };
+}
+
+function getReportKey(reportId: string): string {
+  return `accident-report:${reportId}`;
+}
+
+function buildNotificationFields({
+  id,
+  childId,
+}: AccidentReport): Pick<NotificationRequest, "childId" | "category" | "target" | "collapseKey"> {
+  const target = { screen: "AccidentReport", params: { reportId: id } } as const;
+  return { childId, target, category: "health", collapseKey: getReportKey(id) };
+}
+
+/** Deletes the report's notifications, which name the injury, and sends the retraction instead. */
+async function sendRetractionNotifications(context: ServiceContext, report: AccidentReport): Promise<void> {
+  await endNotifications(context, getReportKey(report.id), "withdrawn");
+  for (const recipients of ["guardians", "managers"] as const) {
+    await sendNotification(context, {
+      ...buildNotificationFields(report),
+      recipients,
+      excludedUserId: context.actor.id,
+      isUrgent: recipients === "guardians",
+      buildText: (locale) => buildRetractionText(locale, report),
+    });
+  }
+}
+
 async function sendReportNotifications(context: ServiceContext, report: AccidentReport): Promise<void> {
-  const notification = {
-    childId: report.childId,
-    category: "health",
-    target: { screen: "AccidentReport", params: { reportId: report.id } },
-  } as const;
+  const notification = buildNotificationFields(report);
   await sendNotification(context, {
     ...notification,
     recipients: "guardians",
@@ -119,22 +153,28 @@ export async function createReport(context: ServiceContext, input: CreateAcciden
   return report;
 }
 
+async function lockEditableReport(context: ServiceContext, reportId: string, version: number): Promise<AccidentReport> {
+  const report = await lockOpenRecord(context, reportId, getReport);
+  if (!canEditAccidentReport(context.actor, report)) {
+    throw new DomainError("FORBIDDEN", `Only its author or a manager can change accident report id=${reportId}`);
+  }
+  assertCurrentVersion(report, version);
+  return report;
+}
+
 export async function updateReport(
   context: ServiceContext,
   reportId: string,
   { version, ...details }: UpdateAccidentReportInput,
 ): Promise<AccidentReport> {
-  const previousReport = await lockOpenRecord(context, reportId, getReport);
-  if (!canEditAccidentReport(context.actor, previousReport)) {
-    throw new DomainError("FORBIDDEN", `Only its author or a manager can edit accident report id=${reportId}`);
-  }
-  assertCurrentVersion(previousReport, version);
+  const previousReport = await lockEditableReport(context, reportId, version);
   const editedReport = { ...previousReport, ...details, at: new Date(details.at).toISOString() };
   if (isDeepStrictEqual(editedReport, previousReport)) {
     return previousReport;
   }
 
-  const content = await buildReportDocument(context, editedReport, previousReport.authorName);
+  const revision = buildRevision(context, previousReport);
+  const content = await buildReportDocument(context, editedReport, previousReport.authorName, revision);
   await accidentReportRepository.updateReport(context.db, reportId, details);
   await addDocumentVersion(context, previousReport.documentId, { ...content, signers: "guardians", isSilent: true });
 
@@ -159,8 +199,32 @@ export async function reviewReport(
   return getReport(context, reportId);
 }
 
+/** Adds a last version that states the retraction, and archives the report. Signed versions remain unchanged. */
+export async function retractReport(
+  context: ServiceContext,
+  reportId: string,
+  { version, reason }: RetractAccidentReportInput,
+): Promise<AccidentReport> {
+  const previousReport = await lockEditableReport(context, reportId, version);
+  const { documentId, authorName } = previousReport;
+  const revision = buildRevision(context, previousReport, reason);
+  const content = await buildReportDocument(context, previousReport, authorName, revision);
+  await addDocumentVersion(context, documentId, { ...content, signers: "guardians", isSilent: true });
+  await closeDocument(context, documentId, "archived");
+  await accidentReportRepository.markRetracted(context.db, reportId, reason);
+
+  const report = await getReport(context, reportId);
+  await sendRetractionNotifications(context, report);
+  await recordPaperworkChange(context, "accident_report.retracted", report);
+  return report;
+}
+
+/** A family that has not signed is told that the report is retracted. One that has signed still reads it. */
 export async function archiveReport(context: ServiceContext, reportId: string): Promise<void> {
   const report = await lockOpenRecord(context, reportId, getReport);
   await closeDocument(context, report.documentId, "archived");
+  if (report.state !== "signed") {
+    await sendRetractionNotifications(context, report);
+  }
   await recordPaperworkChange(context, "accident_report.archived", report);
 }

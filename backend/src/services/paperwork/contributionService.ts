@@ -21,6 +21,7 @@ import { buildGeneratedDocument } from "../documents/documentFileService";
 import { addDocumentVersion, closeDocument, createDocument } from "../documents/documentService";
 import { assertOwnRecordOrManager, createHouseholdDocument, getHouseholdMembers } from "./householdRecordService";
 import { lockOpenRecord, recordPaperworkChange } from "./paperworkService";
+import { endNotifications } from "../notifications/notificationService";
 import { publishResourceChange } from "../operations/realtimeService";
 import type { ServiceContext } from "../serviceContext";
 
@@ -35,6 +36,10 @@ export async function getApplication(context: ServiceContext, applicationId: str
   const application = await contributionRepository.findApplication(context.db, context, applicationId);
   assertFound(application, "ContributionApplication", applicationId);
   return application;
+}
+
+export function getAttachmentRequestKey(applicationId: string): string {
+  return `attachment-request:${applicationId}`;
 }
 
 function buildSource(applicationId: string): DocumentSource {
@@ -115,6 +120,7 @@ export async function addAttachment(
   const title = CONTRIBUTION_TEXTS[facility.language].attachmentKinds[kind];
   const documentId = await createRelatedDocument(context, application, { title, file: { uploadedMediaId: mediaId } });
   await contributionRepository.insertAttachment(db, facility.id, applicationId, { documentId, kind });
+  await endNotifications(context, getAttachmentRequestKey(application.id), "handled");
   await recordPaperworkChange(context, "contribution.attachment_added", application);
   return getApplication(context, applicationId);
 }
@@ -148,5 +154,6 @@ export async function archiveApplication(context: ServiceContext, applicationId:
     await contributionRepository.clearEligiblePeriod(context.db, applicationId);
     await publishResourceChange(context, { resource: "children", childId });
   }
+  await endNotifications(context, getAttachmentRequestKey(application.id), "withdrawn");
   await recordPaperworkChange(context, "contribution.archived", application);
 }

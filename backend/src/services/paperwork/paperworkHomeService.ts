@@ -7,6 +7,8 @@ const EMPTY_SECTION: PaperworkHomeSection = {
   unconfirmedStartCount: 0,
   signedRegistrationCount: 0,
   undecidedContributionCount: 0,
+  childFileCount: 0,
+  completeFileCount: 0,
   missingRateYear: null,
   missingSetupSteps: [],
 };

@@ -1,0 +1,97 @@
+import { Readable } from "node:stream";
+import { addDays, buildInstant, MAX_REGISTER_DOSE_COUNT, type DatePeriod } from "@nidelle/contracts";
+import { COMPLETENESS_TEXTS } from "../locales/paperwork/completenessTexts";
+import { buildDoseRegisterPdfContent } from "../pdf/medications/doseRegisterPdf";
+import { buildFileStatusPdfContent, buildResponsePdfContent } from "../pdf/paperwork/inspectionPdf";
+import { listDocumentRecipients } from "../repositories/documents/campaignChildRepository";
+import * as doseRepository from "../repositories/medications/medicationDoseRepository";
+import * as giverRepository from "../repositories/medications/medicationGiverRepository";
+import { listAllChildFiles } from "../repositories/paperwork/childFileRepository";
+import { listDocuments, type InspectionDocument } from "../repositories/paperwork/inspectionRepository";
+import { storePendingFiles } from "../services/documents/pendingFileService";
+import { readMediaBytes } from "../services/media/mediaFileService";
+import { listStaffFiles } from "../services/paperwork/completeness/staffFileService";
+import type { ServiceContext } from "../services/serviceContext";
+import { renderPdf } from "../workers/pdfTasks";
+import { buildFileName, createSlug } from "./fileNames";
+import type { ZipEntry } from "./zipFile";
+
+interface ExportedPdf {
+  directories: string[];
+  nameParts: string[];
+  bytes: Buffer;
+}
+
+function listDirectories({ facility }: ServiceContext, { kind, ownerType, ownerName }: InspectionDocument): string[] {
+  const { sections } = COMPLETENESS_TEXTS[facility.language];
+  if (kind === "accident") {
+    return [sections.registers, sections.accidents];
+  }
+  if (kind === "attendance_sheet") {
+    return [sections.sheets];
+  }
+  return { child: [sections.children, ownerName], staff: [sections.staff, ownerName], facility: [sections.policies] }[
+    ownerType
+  ];
+}
+
+async function* generateDocuments(context: ServiceContext, period: DatePeriod): AsyncGenerator<ExportedPdf> {
+  const { db, facility, today } = context;
+  const startAt = buildInstant(period.from, "00:00", facility.timezone);
+  const endAt = buildInstant(addDays(period.to, 1), "00:00", facility.timezone);
+  for (const document of await listDocuments(db, facility.id, { ...period, startAt, endAt })) {
+    const { id, title, ownerType, ownerName, fileMediaId } = document;
+    const directories = listDirectories(context, document);
+    await storePendingFiles(context, [fileMediaId]);
+    yield { directories, nameParts: [ownerName, title], bytes: await readMediaBytes(context, fileMediaId) };
+
+    const recipients = ownerType === "facility" ? await listDocumentRecipients(db, id, today) : [];
+    if (recipients.length > 0) {
+      const content = buildResponsePdfContent(context, title, recipients);
+      yield { directories, nameParts: [title, content.title], bytes: await renderPdf(context, content) };
+    }
+  }
+}
+
+/** A register that exceeds the limit of one PDF continues in the next. */
+async function* generateDoseRegisters(context: ServiceContext, period: DatePeriod): AsyncGenerator<ExportedPdf> {
+  const { db, facility } = context;
+  const remainingDoses = await doseRepository.listRegisterDoses(db, context, period, Number.MAX_SAFE_INTEGER);
+  const signatureIds = [...new Set(remainingDoses.flatMap(({ signatureId }) => signatureId ?? []))];
+  const register = { ...period, child: null, signatures: await giverRepository.listSignatures(db, signatureIds) };
+  const { title } = buildDoseRegisterPdfContent(context, { ...register, doses: [] });
+  do {
+    const data = { ...register, doses: remainingDoses.splice(0, MAX_REGISTER_DOSE_COUNT) };
+    yield {
+      directories: [COMPLETENESS_TEXTS[facility.language].sections.registers],
+      nameParts: [title],
+      bytes: await renderPdf(context, { template: "doseRegister", data }),
+    };
+  } while (remainingDoses.length > 0);
+}
+
+async function* generatePdfs(context: ServiceContext, period: DatePeriod): AsyncGenerator<ExportedPdf> {
+  const childFiles = await listAllChildFiles(context.db, context.facility.id, context.today);
+  const summary = buildFileStatusPdfContent(context, period, childFiles, (await listStaffFiles(context)).items);
+  yield { directories: [], nameParts: [summary.title], bytes: await renderPdf(context, summary) };
+  yield* generateDocuments(context, period);
+  yield* generateDoseRegisters(context, period);
+}
+
+/** One PDF is in memory at a time. Each name ends with a number, because two documents can have the same title. */
+export async function* generateInspectionEntries(
+  context: ServiceContext,
+  period: DatePeriod,
+): AsyncGenerator<ZipEntry> {
+  let entryCount = 0;
+  for await (const { directories, nameParts, bytes } of generatePdfs(context, period)) {
+    entryCount += 1;
+    const fileName = buildFileName([...nameParts, String(entryCount)], "pdf");
+    yield {
+      name: [...directories.map(createSlug).filter(Boolean), fileName].join("/"),
+      content: Readable.from(bytes),
+      modifiedAt: context.clock.getCurrentTime(),
+      shouldCompress: false,
+    };
+  }
+}

@@ -1,0 +1,75 @@
+import { createCampaign } from "@nidelle/dev/testing/campaignFixtures";
+import { buildTestInstant, createAnonymousClient, getSuccessBody } from "@nidelle/dev/testing/fixtures";
+import { createDose, createSignedMedication, MEDICATION_FIELDS } from "@nidelle/dev/testing/medicationFixtures";
+import { createAccidentReport, createSignedRegistration } from "@nidelle/dev/testing/paperworkFixtures";
+import { createTrackedChild, FEBRUARY, generateSheet } from "@nidelle/dev/testing/reportFixtures";
+import { unzipSync } from "fflate";
+import { beforeEach, expect, it } from "vitest";
+import { extractPdfText } from "../support/pdfText";
+import { setUpTestServer } from "../support/server";
+
+const server = await setUpTestServer();
+let fixture;
+
+beforeEach(async () => {
+  fixture = await createTrackedChild(server);
+});
+
+const MARCH = { from: "2027-03-01", to: "2027-03-31" };
+
+function createLink(period) {
+  return getSuccessBody(fixture.managerClient.post("/inspection-exports").send(period));
+}
+
+/** Returns the content of the exported files whose path starts with `prefix`. */
+async function listExportedFiles(period, prefix) {
+  const { path } = await createLink(period);
+  const entries = unzipSync(await getSuccessBody(createAnonymousClient(server).get(path).responseType("blob")));
+  return Object.entries(entries).flatMap(([name, content]) => (name.startsWith(prefix) ? [Buffer.from(content)] : []));
+}
+
+it("has the status of each child's and staff member's file", async () => {
+  const [summary] = await listExportedFiles(MARCH, "Status-of-the-files");
+
+  expect(await extractPdfText(summary)).toMatch(/Léa Tremblay.*Missing.*Camille Roy/s);
+});
+
+it("has each child's forms", async () => {
+  await createSignedRegistration(fixture);
+
+  expect(await listExportedFiles(MARCH, "Children/Lea-Tremblay/")).toHaveLength(1);
+});
+
+it.each([
+  ["attendance sheets", "Attendance/", generateSheet, FEBRUARY, MARCH],
+  ["accident reports", "Registers/Accidents/", createAccidentReport, MARCH, FEBRUARY],
+])("has only the period's %s", async (_name, prefix, createRecord, ownPeriod, otherPeriod) => {
+  await createRecord(fixture);
+
+  expect(await listExportedFiles(ownPeriod, prefix)).toHaveLength(1);
+  expect(await listExportedFiles(otherPeriod, prefix)).toHaveLength(0);
+});
+
+it("has the dose register", async () => {
+  await createDose(fixture.educatorClient, await createSignedMedication(fixture));
+
+  const [register] = await listExportedFiles(MARCH, "Registers/");
+
+  expect(await extractPdfText(register)).toContain(MEDICATION_FIELDS.name);
+});
+
+it("has each policy with the families' responses", async () => {
+  await createCampaign(fixture);
+
+  const [, responses] = await listExportedFiles(MARCH, "Policies/");
+
+  expect(await extractPdfText(responses)).toMatch(/Sophie Tremblay.*Waiting/s);
+});
+
+it("refuses an expired link", async () => {
+  const { path } = await createLink(MARCH);
+
+  await server.setCurrentTime(buildTestInstant("10:03"));
+
+  await createAnonymousClient(server).get(path).expect(404);
+});
