@@ -21,6 +21,7 @@ import { seedDocuments } from "./seedDocuments";
 import { seedDevelopment } from "./seedDevelopment";
 import { seedMedications } from "./seedMedications";
 import { seedPaperwork } from "./seedPaperwork";
+import { seedCampaigns } from "./seedCampaigns";
 import { seedCertifications } from "./seedCertifications";
 import { seedReports } from "./seedReports";
 import { seedPrivacy } from "./seedPrivacy";
@@ -47,6 +48,7 @@ export async function seedRegion(context: SystemContext): Promise<void> {
     await seedDevelopment(demo);
     await seedMedications(demo);
     await seedPaperwork(demo);
+    await seedCampaigns(demo);
     await seedCertifications(demo);
     await seedReports(demo);
     await seedPrivacy(demo);

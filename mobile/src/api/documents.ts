@@ -1,4 +1,11 @@
-import { documentEndpoints, mediaEndpoints, type Authorization, type Document } from "@nidelle/contracts";
+import {
+  campaignEndpoints,
+  documentEndpoints,
+  mediaEndpoints,
+  type Authorization,
+  type Campaign,
+  type Document,
+} from "@nidelle/contracts";
 import { useQuery, type UseQueryResult } from "@tanstack/react-query";
 import { hasErrorCode } from "./requestError";
 import { useApiClient } from "./useApi";
@@ -29,4 +36,8 @@ export function usePdfBytes(mediaId: string): UseQueryResult<Uint8Array<ArrayBuf
 
 export function useAuthorization(authorizationId: string): UseQueryResult<Authorization> {
   return useEndpointQuery(documentEndpoints.getAuthorization, { params: { id: authorizationId } });
+}
+
+export function useCampaign(campaignId: string): UseQueryResult<Campaign> {
+  return useEndpointQuery(campaignEndpoints.getCampaign, { params: { id: campaignId } });
 }

@@ -15,6 +15,8 @@ export interface LocalMedia extends PickedMediaFile {
   id: string;
   /** An image to display: the photo itself, or a video's first frame. */
   previewUri: string | null;
+  /** For a scan: the photos that the server combines into one PDF. The other fields describe the first photo. */
+  pages?: LocalMedia[];
 }
 
 /** Tried in order, until the result fits the size limit. */

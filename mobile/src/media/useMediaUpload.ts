@@ -1,4 +1,4 @@
-import type { Media } from "@nidelle/contracts";
+import { documentEndpoints, type Media } from "@nidelle/contracts";
 import { useApiClient } from "../api/useApi";
 import { isEntryOfKind, type OutboxEntry } from "../offline/outboxEntry";
 import { useOutbox, useUnsentEntries } from "../offline/useOutbox";
@@ -7,6 +7,8 @@ import type { LocalMedia } from "./localMedia";
 import { persistMedia } from "./persistedMedia";
 import { uploadLocalMedia, type UploadFields, type UploadOptions } from "./uploadLocalMedia";
 import { UPLOAD_MEDIA, type QueuedUpload } from "./uploadQueue";
+
+const SCAN_TIMEOUT_MS = 60_000;
 
 interface MediaUploader {
   /** Resolves when the server has stored the file. */
@@ -19,8 +21,20 @@ export function useMediaUpload(): MediaUploader {
   const api = useApiClient();
   const adapter = useAdapters().media;
   const outbox = useOutbox();
+
+  async function uploadMedia(file: LocalMedia, fields: UploadFields, options?: UploadOptions): Promise<Media> {
+    if (!file.pages) {
+      return uploadLocalMedia({ api, adapter }, file, fields, options);
+    }
+    for (const page of file.pages) {
+      await uploadLocalMedia({ api, adapter }, page, fields);
+    }
+    const body = { id: file.id, pageMediaIds: file.pages.map(({ id }) => id) };
+    return api.callEndpoint(documentEndpoints.createScan, { body }, { timeout: SCAN_TIMEOUT_MS });
+  }
+
   return {
-    uploadMedia: (file, fields, options) => uploadLocalMedia({ api, adapter }, file, fields, options),
+    uploadMedia,
     async enqueueUpload(file, fields) {
       await outbox.enqueueEntry(UPLOAD_MEDIA, {
         id: file.id,

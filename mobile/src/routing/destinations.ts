@@ -167,6 +167,14 @@ export const DESTINATIONS = {
     icon: "folder",
     tone: "documents",
     pages: [
+      { screen: "ChildFiles", roles: ["manager"], getLabel: ({ t }) => t("paperwork:files.childTitle") },
+      { screen: "StaffFiles", roles: ["manager"], getLabel: ({ t }) => t("paperwork:files.staffTitle") },
+      {
+        screen: "InspectionExport",
+        roles: ["manager"],
+        hasTab: false,
+        getLabel: ({ t }) => t("paperwork:files.export.title"),
+      },
       { screen: "RegistrationList", roles: ["manager"], getLabel: ({ t }) => t("paperwork:registrations.title") },
       { screen: "AgreementList", roles: ["manager"], getLabel: ({ t }) => t("paperwork:agreements.title") },
       {
@@ -184,6 +192,7 @@ export const DESTINATIONS = {
     pages: [
       { screen: "DocumentList", roles: STAFF_ROLES, getLabel: ({ t }) => t("navigation:pages.allDocuments") },
       { screen: "AuthorizationList", roles: STAFF_ROLES, getLabel: ({ t }) => t("documents:authorizations.title") },
+      { screen: "CampaignList", roles: ["manager"], getLabel: ({ t }) => t("documents:campaigns.title") },
       { screen: "FamilyDocuments", roles: ["guardian"], getLabel: ({ t }) => t("home:documents.title") },
       ...FAMILY_PAPERWORK_PAGES.map((page): PageDefinition => ({ ...page, hasTab: false })),
     ],

@@ -2,6 +2,7 @@ import type {
   ContactSubject,
   FamilyNoticeKind,
   AuthorizationTerms,
+  CampaignKind,
   DatePeriod,
   Document,
   DocumentQuery,
@@ -29,6 +30,8 @@ export type ChildParams = {
   /** Opens the form of this logbook item, whose queued save the server rejected. */
   rejectedItemId?: string;
 };
+/** A new campaign. An authorization is identified by the kind of its terms. */
+export type CampaignDraftParams = { kind: CampaignKind; termsKind?: AuthorizationTerms["kind"]; documentId?: string };
 export type DocumentFilter = Pick<DocumentQuery, "ownerType" | "ownerId" | "kind" | "status">;
 export type DocumentOwnerParams = Partial<Pick<Document, "ownerType" | "ownerId">>;
 export type HouseholdFormName = "RegistrationRequest" | "AgreementForm" | "ContributionForm";
@@ -109,6 +112,9 @@ export type AppParamList = {
   AuthorizationForm: { authorizationId: string } | { kind: AuthorizationTerms["kind"]; childId?: string };
   AuthorizationList: { childId?: string } | undefined;
   AuthorizationRecord: { authorizationId: string };
+  Campaign: { campaignId: string };
+  CampaignForm: { campaignId: string } | CampaignDraftParams;
+  CampaignList: undefined;
   DocumentForm: (DocumentOwnerParams & { documentId?: string }) | undefined;
   DocumentList: DocumentFilter | undefined;
   DocumentPreview: { documentId: string } | { mediaId: string };
@@ -218,6 +224,7 @@ export type AppParamList = {
   AgreementForm: Household | { agreementId: string };
   AgreementList: PaperworkListParams;
   AgreementRenewal: { agreementId: string };
+  ChildFiles: undefined;
   Contribution: { applicationId: string };
   ContributionDecisionForm: { applicationId: string };
   ContributionForm: Household | { applicationId: string };
@@ -225,10 +232,12 @@ export type AppParamList = {
   ContributionRateForm: { year?: string } | undefined;
   ContributionRateList: undefined;
   HouseholdPicker: { formScreen: HouseholdFormName; childId?: string };
+  InspectionExport: undefined;
   Registration: { registrationId: string };
   RegistrationForm: { registrationId: string };
   RegistrationList: PaperworkListParams;
   RegistrationRequest: Household;
+  StaffFiles: undefined;
 
   // privacy
   AuditLog: { childId?: string; actorId?: string };

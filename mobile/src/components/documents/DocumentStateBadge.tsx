@@ -15,6 +15,16 @@ export const STATE_APPEARANCES: Record<DocumentState, BadgeAppearance> = {
   archived: { icon: "archive-outline", tone: "secondary" },
 };
 
+/** An expired request still shows whether it was signed. */
+export function ExpiredBadge({ isSigned }: { isSigned: boolean }): ReactElement {
+  const { t } = useTranslation("documents");
+  return isSigned ? (
+    <Badge icon="checkmark-circle" tone="secondary" label={t("authorizations.expiredSigned")} />
+  ) : (
+    <Badge {...STATE_APPEARANCES.expired} label={t("authorizations.expiredUnsigned")} />
+  );
+}
+
 export function DocumentStateBadge({ state }: { state: DocumentState }): ReactElement {
   const { t } = useTranslation("documents");
   return <Badge {...STATE_APPEARANCES[state]} label={t(`states.${state}`)} />;

@@ -9,7 +9,7 @@ import { SignerPicker } from "./SignerPicker";
 
 interface SendDocumentDialogProps {
   document: Document;
-  /** Preselected when the document has no signers. */
+  /** Preselected when the document awaits nobody. */
   defaultSignerId?: string;
   onClose(): void;
 }
@@ -19,7 +19,9 @@ export function SendDocumentDialog({ document, defaultSignerId, onClose }: SendD
   const candidatesQuery = useEndpointList(documentEndpoints.listSignerCandidates, { params: { id: document.id } });
   const sendDocument = useEndpointMutation(documentEndpoints.sendDocument);
   const [selectedIds, setSelectedIds] = useState(
-    document.signers.length === 0 && defaultSignerId ? [defaultSignerId] : document.signers.map(({ userId }) => userId),
+    document.signers.every(({ signedAt }) => signedAt) && defaultSignerId
+      ? [defaultSignerId]
+      : document.signers.map(({ userId }) => userId),
   );
   // A preselected user can have lost access, and is then not listed.
   const signerIds = selectedIds.filter((id) => candidatesQuery.data?.some(({ userId }) => userId === id));

@@ -4,6 +4,7 @@ import { useTranslation } from "react-i18next";
 import { View } from "react-native";
 import { useDocument } from "../../api/documents";
 import { useEndpointMutation } from "../../api/useEndpoint";
+import { useSession } from "../../auth/useSession";
 import { AppText } from "../AppText";
 import { Avatar } from "../Avatar";
 import { Badge } from "../Badge";
@@ -18,7 +19,9 @@ import { useFormatters } from "../../i18n/useFormatters";
 import { useAppNavigation } from "../../routing/useAppNavigation";
 import { useIsChildReadOnly } from "../children/useIsChildReadOnly";
 import { STATE_APPEARANCES } from "./DocumentStateBadge";
+import { PaperSignatureButton } from "./PaperSignatureSheet";
 import { SendDocumentDialog } from "./SendDocumentDialog";
+import { SignedCopyButton } from "./SignedCopyButton";
 
 function SignerBadge({ signer, isAwaited }: { signer: DocumentSigner; isAwaited: boolean }): ReactElement {
   const { t } = useTranslation("documents");
@@ -43,21 +46,27 @@ interface SignerRowProps {
 
 function SignerRow({ signer, signature, isAwaited }: SignerRowProps): ReactElement {
   const { t } = useTranslation("documents");
-  const { formatDateTime } = useFormatters();
+  const { formatDate, formatDateTime } = useFormatters();
   const respondedAt = signer.signedAt ?? signer.declinedAt;
   const requestText = t(signer.remindedAt ? "signers.remindedAt" : "signers.requestedAt", {
     time: formatDateTime(signer.remindedAt ?? signer.requestedAt),
   });
+  const responseText = signature?.paperSignedOn
+    ? formatDate(signature.paperSignedOn)
+    : respondedAt && formatDateTime(respondedAt);
   return (
     <ListRow
       leading={<Avatar personId={signer.userId} name={signer.name} />}
       title={signer.name}
-      subtitle={respondedAt ? formatDateTime(respondedAt) : requestText}
+      subtitle={responseText ?? requestText}
     >
       <SignerBadge signer={signer} isAwaited={isAwaited} />
       {signature && (
         <AppText variant="caption" color="secondary" className="self-center">
-          {t(`methods.${signature.method}.name`, { typedName: signature.typedName ?? "" })}
+          {t(`methods.${signature.method}.name`, {
+            typedName: signature.typedName ?? "",
+            name: signature.recordedByName ?? "",
+          })}
         </AppText>
       )}
       {signer.declineReason !== null && <AppText className="w-full">{signer.declineReason}</AppText>}
@@ -79,8 +88,11 @@ export function SignatureStatus({ document, defaultSignerId }: SignatureStatusPr
   const [isSending, setIsSending] = useState(false);
   const isReadOnly = useIsChildReadOnly(document.ownerId);
   const isAwaited = document.state === "awaiting_signature" || document.state === "declined";
+  const { user } = useSession();
+  const lacksGuardianRequest = isAwaited && document.canSend && document.signers.every(({ signedAt }) => signedAt);
   // A draft without `defaultSignerId`, such as an upload, may never need a signature.
-  const isSendingDue = document.status === "draft" && defaultSignerId !== undefined && !document.canSign;
+  const isSendingDue = lacksGuardianRequest || (document.status === "draft" && defaultSignerId !== undefined);
+  const hasOwnCopy = user.role === "guardian" && document.ownerType === "facility" && document.signatures.length > 0;
 
   function sendReminder(): void {
     remindSigners.mutate(
@@ -118,6 +130,8 @@ export function SignatureStatus({ document, defaultSignerId }: SignatureStatusPr
           </Card>
         </Section>
       )}
+      {hasOwnCopy && <SignedCopyButton document={document} signerId={user.id} />}
+      {lacksGuardianRequest && <Notice tone="warning" message={t("signatures.guardianMissing")} />}
       {document.canRemind && !isReadOnly && (
         <Button
           variant="tonal"
@@ -131,9 +145,12 @@ export function SignatureStatus({ document, defaultSignerId }: SignatureStatusPr
         <Button
           variant={isSendingDue ? "primary" : "tonal"}
           icon="paper-plane-outline"
-          label={t(document.status === "draft" ? "signatures.send" : "signatures.sendAgain")}
+          label={t(document.signers.length === 0 || lacksGuardianRequest ? "signatures.send" : "signatures.sendAgain")}
           onPress={() => setIsSending(true)}
         />
+      )}
+      {(document.canSend || document.canRemind) && !document.needsCompletion && !isReadOnly && (
+        <PaperSignatureButton document={document} defaultSignerId={defaultSignerId} />
       )}
       {isSending && (
         <SendDocumentDialog document={document} defaultSignerId={defaultSignerId} onClose={() => setIsSending(false)} />

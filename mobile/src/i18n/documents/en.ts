@@ -1,6 +1,8 @@
+import { campaigns } from "./campaigns";
 import type { fr } from "./fr";
 
 export const en: typeof fr = {
+  campaigns: campaigns.en,
   kinds: {
     authorization: "Authorization",
     agreement: "Service agreement",
@@ -58,7 +60,7 @@ export const en: typeof fr = {
     add: "Add a document",
     edit: "Edit the document",
     replaceFile: "Replace the file (optional)",
-    fileHint: "A photo, or a PDF of up to 20 MB.",
+    fileHint: "Photos, or a PDF of up to 20 MB.",
     newVersionHint: "A new file must be signed again. Signed versions are kept.",
     householdNotice: "This document stays private: it isn’t shown to another parent unless they are asked to sign it.",
     share: {
@@ -113,6 +115,8 @@ export const en: typeof fr = {
     confirmSend: "Send",
     remind: "Send a reminder",
     reminded: "Reminder sent.",
+    signedCopy: "Get the signed copy",
+    guardianMissing: "The parent’s signature is missing, and they have not received this document yet.",
   },
   signers: {
     signed: "Has signed",
@@ -125,7 +129,15 @@ export const en: typeof fr = {
   methods: {
     label: "How to sign",
     drawn: { action: "Draw", name: "Drawn signature", empty: "Draw your signature in the box." },
+    paper: { name: "On paper, added by {{name}}" },
     typed: { action: "Type my name", name: "Typed name: {{typedName}}", empty: "Type your name to sign." },
+  },
+  paper: {
+    action: "Add a paper signature",
+    title: "Paper signature",
+    signedOn: "Date of the signature",
+    scan: "Signed copy",
+    scanHint: "Photos or a PDF. The copy is added to the document for good.",
   },
   typedName: {
     label: "Your full name",
@@ -177,6 +189,8 @@ export const en: typeof fr = {
       withdrawn: "Withdrawn",
       overridden: "Not in effect: a parent refused",
     },
+    expiredSigned: "Signed, then expired",
+    expiredUnsigned: "Expired unsigned",
     until: "Until {{date}}",
     send: "Send to the parents",
     sendToNewGuardians: "Send to the parent added since",
@@ -242,6 +256,11 @@ export const en: typeof fr = {
     "document.revised": "New version of a document",
     "document.sent": "Document sent for signature",
     "document.reminded": "Signature reminder sent",
+    "signature_campaign.created": "Request to families created",
+    "signature_campaign.updated": "Request to families changed",
+    "signature_campaign.reminded": "Reminder sent to families",
+    "signature_campaign.cancelled": "Request to families cancelled",
+    "document.paper_signed": "Paper signature added",
     "document.signed": "Document signed",
     "document.declined": "Signature declined",
     "document.revoked": "Document revoked",
@@ -258,6 +277,9 @@ export const en: typeof fr = {
     SIGNATURE_EMPTY: "Draw your signature or type your name.",
     SIGNATURE_NOT_REQUESTED: "You haven’t been asked to sign this document.",
     SIGNER_NOT_ELIGIBLE: "One of the people you chose no longer has access to this record.",
+    SIGNATURE_DATE_FUTURE: "The date of the signature can’t be in the future.",
+    CAMPAIGN_CLOSED: "This request has ended or was cancelled.",
+    CAMPAIGN_EMPTY: "This applies to no family in these groups.",
     NO_PENDING_SIGNER: "Everyone has already answered.",
     AUTHORIZATION_DATE_PAST: "That date has passed. Choose today or later.",
     AUTHORIZATION_NOT_SIGNED: "This authorization isn’t signed. Open the document to decline it.",

@@ -1,4 +1,7 @@
+import { campaigns } from "./campaigns";
+
 export const fr = {
+  campaigns: campaigns.fr,
   kinds: {
     authorization: "Autorisation",
     agreement: "Entente de services",
@@ -56,7 +59,7 @@ export const fr = {
     add: "Ajouter un document",
     edit: "Modifier le document",
     replaceFile: "Remplacer le fichier (facultatif)",
-    fileHint: "Une photo, ou un PDF de 20 Mo au plus.",
+    fileHint: "Des photos, ou un PDF de 20 Mo au plus.",
     newVersionHint: "Un nouveau fichier devra être signé de nouveau. Les versions signées sont conservées.",
     householdNotice: "Ce document reste privé : il n’est pas montré à l’autre parent, sauf s’il doit le signer.",
     share: {
@@ -111,6 +114,8 @@ export const fr = {
     confirmSend: "Envoyer",
     remind: "Envoyer un rappel",
     reminded: "Rappel envoyé.",
+    signedCopy: "Obtenir la copie signée",
+    guardianMissing: "Il manque la signature du parent, qui n’a pas encore reçu ce document.",
   },
   signers: {
     signed: "A signé",
@@ -123,7 +128,15 @@ export const fr = {
   methods: {
     label: "Façon de signer",
     drawn: { action: "Tracer", name: "Signature tracée", empty: "Tracez votre signature dans le cadre." },
+    paper: { name: "Sur papier, ajoutée par {{name}}" },
     typed: { action: "Saisir mon nom", name: "Nom saisi : {{typedName}}", empty: "Saisissez votre nom pour signer." },
+  },
+  paper: {
+    action: "Ajouter une signature sur papier",
+    title: "Signature sur papier",
+    signedOn: "Date de la signature",
+    scan: "Copie signée",
+    scanHint: "Des photos ou un PDF. La copie sera jointe au document, définitivement.",
   },
   typedName: {
     label: "Votre prénom et votre nom",
@@ -175,6 +188,8 @@ export const fr = {
       withdrawn: "Retirée",
       overridden: "Sans effet : un parent a refusé",
     },
+    expiredSigned: "Signée, puis expirée",
+    expiredUnsigned: "Expirée sans signature",
     until: "Jusqu’au {{date}}",
     send: "Envoyer aux parents",
     sendToNewGuardians: "Envoyer au parent ajouté depuis",
@@ -242,6 +257,11 @@ export const fr = {
     "document.revised": "Nouvelle version d’un document",
     "document.sent": "Document envoyé pour signature",
     "document.reminded": "Rappel de signature envoyé",
+    "signature_campaign.created": "Envoi aux familles créé",
+    "signature_campaign.updated": "Envoi aux familles modifié",
+    "signature_campaign.reminded": "Rappel envoyé aux familles",
+    "signature_campaign.cancelled": "Envoi aux familles annulé",
+    "document.paper_signed": "Signature sur papier ajoutée",
     "document.signed": "Document signé",
     "document.declined": "Signature refusée",
     "document.revoked": "Document révoqué",
@@ -258,6 +278,9 @@ export const fr = {
     SIGNATURE_EMPTY: "Tracez votre signature ou saisissez votre nom.",
     SIGNATURE_NOT_REQUESTED: "Votre signature n’est pas demandée pour ce document.",
     SIGNER_NOT_ELIGIBLE: "Une des personnes choisies n’a plus accès à ce dossier.",
+    SIGNATURE_DATE_FUTURE: "La date de la signature ne peut pas être dans le futur.",
+    CAMPAIGN_CLOSED: "Cet envoi est terminé ou annulé.",
+    CAMPAIGN_EMPTY: "Aucune famille de ces groupes n’est concernée par cet envoi.",
     NO_PENDING_SIGNER: "Tout le monde a déjà répondu.",
     AUTHORIZATION_DATE_PAST: "Cette date est passée. Choisissez aujourd’hui ou plus tard.",
     AUTHORIZATION_NOT_SIGNED: "Cette autorisation n’est pas signée. Ouvrez le document pour la refuser.",

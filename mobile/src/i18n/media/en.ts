@@ -17,6 +17,8 @@ export const en: typeof fr = {
   },
   attachments: { label: "Attachments", confirm: "Attach" },
   picker: {
+    pageCount: "{{pageCount}} pages",
+    nextPage: "Another page?",
     title: "Attach a file",
     sources: {
       photoCamera: "Take a photo",

@@ -15,6 +15,8 @@ export const fr = {
   },
   attachments: { label: "Pièces jointes", confirm: "Joindre" },
   picker: {
+    pageCount: "{{pageCount}} pages",
+    nextPage: "Une autre page ?",
     title: "Joindre un fichier",
     sources: {
       photoCamera: "Prendre une photo",

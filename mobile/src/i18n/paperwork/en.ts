@@ -1,6 +1,7 @@
 import { accidents } from "./accidents";
 import { agreements } from "./agreements";
 import { contributions } from "./contributions";
+import { files } from "./files";
 import { registrations } from "./registrations";
 import type { fr } from "./fr";
 
@@ -8,6 +9,7 @@ export const en: typeof fr = {
   accidents: accidents.en,
   agreements: agreements.en,
   contributions: contributions.en,
+  files: files.en,
   registrations: registrations.en,
   list: {
     current: "All",
@@ -42,6 +44,8 @@ export const en: typeof fr = {
     "accident_report.created": "Accident report written",
     "accident_report.updated": "Accident report changed",
     "accident_report.reviewed": "Accident report reviewed",
+    "inspection.exported": "Export for an inspection",
+    "accident_report.retracted": "Accident report retracted",
     "accident_report.archived": "Accident report archived",
     "agreement.created": "Service agreement created",
     "agreement.updated": "Service agreement changed",

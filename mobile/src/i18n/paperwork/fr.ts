@@ -1,12 +1,14 @@
 import { accidents } from "./accidents";
 import { agreements } from "./agreements";
 import { contributions } from "./contributions";
+import { files } from "./files";
 import { registrations } from "./registrations";
 
 export const fr = {
   accidents: accidents.fr,
   agreements: agreements.fr,
   contributions: contributions.fr,
+  files: files.fr,
   registrations: registrations.fr,
   list: {
     current: "Tout",
@@ -41,6 +43,8 @@ export const fr = {
     "accident_report.created": "Rapport d’accident rédigé",
     "accident_report.updated": "Rapport d’accident modifié",
     "accident_report.reviewed": "Rapport d’accident vérifié",
+    "inspection.exported": "Export pour une inspection",
+    "accident_report.retracted": "Rapport d’accident retiré",
     "accident_report.archived": "Rapport d’accident archivé",
     "agreement.created": "Entente de services créée",
     "agreement.updated": "Entente de services modifiée",

@@ -10,6 +10,8 @@ export const paperwork: Translations<typeof fr> = {
     accidents: {
       title: "Déclarations d’accident",
       name: "Déclaration d’accident",
+      retract: "Retirer cette déclaration",
+      retractQuestion: "Retirer cette déclaration ?",
       empty: "Aucune déclaration d’accident",
       emptyHint: "Un avis est envoyé aux parents dès qu’une déclaration est enregistrée.",
       homeAlert_one: "{{count}} déclaration d’accident à vérifier",
@@ -21,6 +23,11 @@ export const paperwork: Translations<typeof fr> = {
       empty: "Aucun contrat d’accueil",
       ended: "Terminé",
       services: { program: "Projet éducatif", meal: "Déjeuner", snacks: "Goûter" },
+    },
+    files: {
+      items: { agreement: "Contrat" },
+      childConsequence:
+        "Chaque famille recevra les formulaires qui manquent, ou un rappel. Pour un premier contrat, touchez « Contrat » sur la ligne de l’enfant et préparez-le.",
     },
     errors: { AGREEMENT_FILE_REQUIRED: "Ajoutez le fichier du contrat." },
     auditActions: {

@@ -4,43 +4,9 @@ import { useController, useWatch } from "react-hook-form";
 import { useTranslation } from "react-i18next";
 import { useSession } from "../../auth/useSession";
 import { ChipGroup } from "../../components/Chip";
-import { FieldFrame, type FieldText } from "../../components/form/FieldFrame";
-import type { LocalMedia } from "../../media/localMedia";
-import { FileControl } from "../../components/media/FileControl";
+import { FieldFrame } from "../../components/form/FieldFrame";
 import { getDefaultOwnerId, type DocumentFormHandle } from "./documentForm";
 import { ChildOwnerPicker, StaffOwnerPicker } from "../../components/documents/OwnerPicker";
-import { useFieldDescription } from "../../components/form/useFieldDescription";
-
-interface FileFieldProps extends FieldText {
-  form: DocumentFormHandle;
-  file: LocalMedia | null;
-  onChange(file: LocalMedia | null): void;
-}
-
-export function FileField({ form, file, onChange, ...text }: FileFieldProps): ReactElement {
-  const { field, fieldState, formState } = useController({ control: form.control, name: "mediaId" });
-  const label = useTranslation("documents").t("fields.file");
-  useFieldDescription("mediaId", { label, formatValue: (id) => (file && id === file.id ? file.fileName : label) });
-
-  function selectFile(selectedFile: LocalMedia | null): void {
-    onChange(selectedFile);
-    field.onChange(selectedFile?.id ?? formState.defaultValues?.mediaId);
-    if (selectedFile?.kind === "document" && !form.getValues("title")) {
-      form.setValue("title", selectedFile.fileName.replace(/\.pdf$/i, ""), { shouldValidate: true });
-    }
-  }
-
-  return (
-    <FileControl
-      {...text}
-      purpose="document"
-      hasFile={file !== null}
-      fileName={file?.fileName}
-      onChange={selectFile}
-      errorMessage={fieldState.error?.message}
-    />
-  );
-}
 
 export function OwnerFields({ form }: { form: DocumentFormHandle }): ReactElement {
   const { t } = useTranslation("documents");

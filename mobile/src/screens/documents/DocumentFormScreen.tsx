@@ -13,6 +13,7 @@ import { useChildren } from "../../api/children";
 import { useDocument } from "../../api/documents";
 import { useEndpointMutation } from "../../api/useEndpoint";
 import { useSession } from "../../auth/useSession";
+import { getSuggestedTitle, UploadField } from "../../components/documents/UploadField";
 import { ChoiceField } from "../../components/form/ChoiceField";
 import { FormLoader } from "../../components/form/FormLoader";
 import { FormScreen } from "../../components/form/FormScreen";
@@ -25,7 +26,7 @@ import { useMediaUpload } from "../../media/useMediaUpload";
 import type { DocumentOwnerParams, ScreenProps } from "../../routing/screenParams";
 import { useAppNavigation } from "../../routing/useAppNavigation";
 import { getDefaultOwnerId, listUploadKinds } from "./documentForm";
-import { FileField, OwnerFields } from "./DocumentFormFields";
+import { OwnerFields } from "./DocumentFormFields";
 
 function DocumentForm({ owner, document }: { owner: DocumentOwnerParams; document?: Document }): ReactElement {
   const { t } = useTranslation("documents");
@@ -54,6 +55,12 @@ function DocumentForm({ owner, document }: { owner: DocumentOwnerParams; documen
   const isHouseholdKind = HOUSEHOLD_DOCUMENT_KINDS.includes(kind);
   const kindOptions = listUploadKinds(session, ownerType).map((value) => ({ value, label: t(`kinds.${value}`) }));
 
+  function selectFile(selectedFile: LocalMedia | null): void {
+    setFile(selectedFile);
+    form.setValue("title", form.getValues("title") || getSuggestedTitle(selectedFile));
+    form.clearErrors("title");
+  }
+
   async function saveDocument(input: UploadDocumentInput, record: Document | undefined): Promise<Document> {
     if (file) {
       await uploadMedia(file, { purpose: "document" });
@@ -77,12 +84,13 @@ function DocumentForm({ owner, document }: { owner: DocumentOwnerParams; documen
       onSubmit={saveDocument}
       onSaved={({ id }) => (document ? navigation.goBack() : navigation.replace("DocumentRecord", { documentId: id }))}
     >
-      <FileField
-        form={form}
+      <UploadField
+        control={control}
+        name="mediaId"
         label={t(document ? "form.replaceFile" : "fields.file")}
         hint={t(document?.signers.length ? "form.newVersionHint" : "form.fileHint")}
         file={file}
-        onChange={setFile}
+        onChange={selectFile}
       />
       <TextField control={control} name="title" label={t("fields.title")} />
       {!owner.ownerId && <OwnerFields form={form} />}

@@ -18,6 +18,7 @@ import { useFormatters } from "../../i18n/useFormatters";
 import type { ScreenProps } from "../../routing/screenParams";
 import { useAppNavigation } from "../../routing/useAppNavigation";
 import { useIsChildReadOnly } from "../../components/children/useIsChildReadOnly";
+import { DocumentCampaignSection } from "./campaigns/DocumentCampaignSection";
 import { DocumentRow } from "./DocumentRow";
 import { openSourceScreen } from "./openSourceScreen";
 import { SignatureStatus } from "../../components/documents/SignatureStatusCard";
@@ -98,6 +99,7 @@ function DocumentDetails({ document }: { document: Document }): ReactElement {
           { label: t("fields.audience"), value: isStaff(user) ? audience : null },
         ]}
       />
+      {ownerType === "facility" && document.canEdit && <DocumentCampaignSection documentId={id} />}
       <SignatureStatus document={document} />
       {source && (
         <Button variant="tonal" label={t("record.openSource")} onPress={() => openSourceScreen(navigation, source)} />

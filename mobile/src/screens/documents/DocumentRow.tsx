@@ -6,9 +6,9 @@ import { Badge } from "../../components/Badge";
 import { IconTile, type IconName } from "../../components/Icon";
 import { ListRow } from "../../components/ListRow";
 import { useFormatters } from "../../i18n/useFormatters";
-import { DocumentStateBadge } from "../../components/documents/DocumentStateBadge";
+import { DocumentStateBadge, ExpiredBadge } from "../../components/documents/DocumentStateBadge";
 
-const KIND_ICONS: Record<DocumentKind, IconName> = {
+export const KIND_ICONS: Record<DocumentKind, IconName> = {
   authorization: "shield-checkmark",
   agreement: "reader",
   registration: "clipboard",
@@ -42,7 +42,11 @@ function DocumentBadge({ document }: { document: Document }): ReactElement | nul
   if (state === "awaiting_signature" && canSign) {
     return <Badge icon="create" tone="primary" label={t("signatures.requested")} />;
   }
-  return <DocumentStateBadge state={state} />;
+  return state === "expired" ? (
+    <ExpiredBadge isSigned={document.status === "signed"} />
+  ) : (
+    <DocumentStateBadge state={state} />
+  );
 }
 
 interface DocumentRowProps {

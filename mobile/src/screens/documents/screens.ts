@@ -1,6 +1,9 @@
 export { AuthorizationFormScreen as AuthorizationForm } from "./authorizations/AuthorizationFormScreen";
 export { AuthorizationListScreen as AuthorizationList } from "./authorizations/AuthorizationListScreen";
 export { AuthorizationRecordScreen as AuthorizationRecord } from "./authorizations/AuthorizationRecordScreen";
+export { CampaignFormScreen as CampaignForm } from "./campaigns/CampaignFormScreen";
+export { CampaignListScreen as CampaignList } from "./campaigns/CampaignListScreen";
+export { CampaignScreen as Campaign } from "./campaigns/CampaignScreen";
 export { DocumentFormScreen as DocumentForm } from "./DocumentFormScreen";
 export { DocumentListScreen as DocumentList } from "./DocumentListScreen";
 export { DocumentPreviewScreen as DocumentPreview } from "./DocumentPreviewScreen";

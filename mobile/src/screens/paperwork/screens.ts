@@ -16,3 +16,6 @@ export { RegistrationScreen as Registration } from "./registrations/Registration
 export { RegistrationFormScreen as RegistrationForm } from "./registrations/RegistrationFormScreen";
 export { RegistrationListScreen as RegistrationList } from "./HouseholdListScreens";
 export { RegistrationRequestScreen as RegistrationRequest } from "./registrations/RegistrationRequestScreen";
+export { ChildFilesScreen as ChildFiles } from "./completeness/ChildFilesScreen";
+export { InspectionExportScreen as InspectionExport } from "./completeness/InspectionExportScreen";
+export { StaffFilesScreen as StaffFiles } from "./completeness/StaffFilesScreen";

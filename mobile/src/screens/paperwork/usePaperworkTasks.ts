@@ -5,14 +5,26 @@ import { useAppNavigation } from "../../routing/useAppNavigation";
 import { useUnsentAccidentTask } from "./accidents/UnsentAccidentAlert";
 import { useMissingRateTask } from "./contributions/MissingRateAlert";
 
-export function usePaperworkTasks({ paperwork }: Home): HomeTasks {
+export function usePaperworkTasks({ paperwork, documents }: Home): HomeTasks {
   const { t } = useTranslation("paperwork");
   const navigation = useAppNavigation();
   const { unreviewedAccidentCount, signedRegistrationCount, undecidedContributionCount, missingRateYear } = paperwork;
+  // A Home that release 1 cached has none of these fields.
+  const { completeFileCount = 0, childFileCount = 0 } = paperwork;
+  const { attachmentRequests = [] } = documents;
   const unsentAccidentTask = useUnsentAccidentTask();
   const missingRateTask = useMissingRateTask(missingRateYear);
+  const attachmentTasks: HomeTasks = attachmentRequests.map(({ applicationId, childName, kinds }) => ({
+    urgency: "today",
+    icon: "attach",
+    tone: "warning",
+    title: t("files.attachmentTask", { name: childName }),
+    subtitle: kinds.map((kind) => t(`contributions.attachments.kinds.${kind}`)).join(" · "),
+    onPress: () => navigation.navigate("Contribution", { applicationId }),
+  }));
 
   return [
+    ...attachmentTasks,
     unsentAccidentTask,
     unreviewedAccidentCount > 0 && {
       urgency: "today",
@@ -36,5 +48,13 @@ export function usePaperworkTasks({ paperwork }: Home): HomeTasks {
       onPress: () => navigation.navigate("ContributionList", { filter: "pending" }),
     },
     missingRateTask,
+    completeFileCount < childFileCount && {
+      urgency: "week",
+      icon: "folder",
+      tone: "documents",
+      title: t("files.homeTask", { completeCount: completeFileCount, total: childFileCount }),
+      subtitle: t("files.request"),
+      onPress: () => navigation.navigate("ChildFiles"),
+    },
   ];
 }

@@ -1,103 +1,24 @@
 import {
-  ADDITIONAL_PHOTO_USES,
   createAuthorizationsSchema,
   documentEndpoints,
-  OUTING_TRANSPORTS,
   type Authorization,
   type AuthorizationTerms,
   type CreateAuthorizationsInput,
 } from "@nidelle/contracts";
 import type { ReactElement } from "react";
-import { useWatch, type Control } from "react-hook-form";
+import { FormProvider, useWatch } from "react-hook-form";
 import { useTranslation } from "react-i18next";
-import type { z } from "zod";
 import { useAuthorization } from "../../../api/documents";
 import { useEndpointMutation } from "../../../api/useEndpoint";
-import { ChoiceField, MultiChoiceField } from "../../../components/form/ChoiceField";
-import { DateTimeField } from "../../../components/form/DateTimeField";
 import { FormLoader } from "../../../components/form/FormLoader";
 import { FormScreen } from "../../../components/form/FormScreen";
 import { SwitchField } from "../../../components/form/SwitchField";
-import { TextField } from "../../../components/form/TextField";
 import { useSchemaForm } from "../../../components/form/useSchemaForm";
 import { Notice } from "../../../components/Notice";
 import type { ScreenProps } from "../../../routing/screenParams";
 import { AuthorizationRecordPanel } from "./AuthorizationRecordScreen";
 import { ChildSelectionField } from "./ChildSelectionField";
-
-const EMPTY_TERMS: Record<AuthorizationTerms["kind"], AuthorizationTerms> = {
-  photo: { kind: "photo", additionalUses: [], note: "", expiresAt: null },
-  outing: {
-    kind: "outing",
-    destination: "",
-    date: null,
-    departureTime: null,
-    returnTime: null,
-    transport: "walking",
-    note: "",
-    expiresAt: null,
-  },
-  other: { kind: "other", subject: "", permission: "", note: "", expiresAt: null },
-};
-
-interface TermsFieldsProps {
-  control: Control<z.input<typeof createAuthorizationsSchema>, unknown, CreateAuthorizationsInput>;
-}
-
-function PhotoFields({ control }: TermsFieldsProps): ReactElement {
-  const { t } = useTranslation("documents");
-  const photoUseOptions = ADDITIONAL_PHOTO_USES.map((value) => ({ value, label: t(`terms.uses.${value}`) }));
-  return (
-    <>
-      <Notice tone="primary" message={t("terms.photoNotice")} />
-      <MultiChoiceField
-        control={control}
-        name="terms.additionalUses"
-        label={t("terms.additionalUses")}
-        options={photoUseOptions}
-      />
-    </>
-  );
-}
-
-function OutingFields({ control }: TermsFieldsProps): ReactElement {
-  const { t } = useTranslation("documents");
-  const transportOptions = OUTING_TRANSPORTS.map((value) => ({ value, label: t(`terms.transports.${value}`) }));
-  return (
-    <>
-      <TextField control={control} name="terms.destination" label={t("terms.destination")} />
-      <DateTimeField
-        isNullable
-        control={control}
-        name="terms.date"
-        mode="date"
-        label={t("terms.date")}
-        hint={t("terms.dateHint")}
-      />
-      <DateTimeField
-        isNullable
-        control={control}
-        name="terms.departureTime"
-        mode="time"
-        label={t("terms.departureTime")}
-      />
-      <DateTimeField isNullable control={control} name="terms.returnTime" mode="time" label={t("terms.returnTime")} />
-      <ChoiceField control={control} name="terms.transport" label={t("terms.transport")} options={transportOptions} />
-    </>
-  );
-}
-
-function OtherFields({ control }: TermsFieldsProps): ReactElement {
-  const { t } = useTranslation("documents");
-  return (
-    <>
-      <TextField control={control} name="terms.subject" label={t("terms.subject")} />
-      <TextField control={control} name="terms.permission" kind="multiline" label={t("terms.permission")} />
-    </>
-  );
-}
-
-const FIELDS_BY_KIND = { photo: PhotoFields, outing: OutingFields, other: OtherFields };
+import { EMPTY_TERMS, TermsFields } from "./TermsFields";
 
 interface AuthorizationFormProps {
   terms: AuthorizationTerms;
@@ -116,8 +37,7 @@ function AuthorizationForm({ terms, childId, authorization }: AuthorizationFormP
 
   const form = useSchemaForm(createAuthorizationsSchema, getValues(authorization));
   const { control } = form;
-  const [outingDate, shouldSend] = useWatch({ control, name: ["terms.date", "shouldSend"] });
-  const KindFields = FIELDS_BY_KIND[terms.kind];
+  const shouldSend = useWatch({ control, name: "shouldSend" });
 
   function saveAuthorization(input: CreateAuthorizationsInput, record: Authorization | undefined): Promise<unknown> {
     return record
@@ -138,18 +58,9 @@ function AuthorizationForm({ terms, childId, authorization }: AuthorizationFormP
       onSubmit={saveAuthorization}
     >
       {authorization?.isSent && <Notice tone="warning" message={t("terms.revisionNotice")} />}
-      <KindFields control={control} />
-      <TextField control={control} name="terms.note" kind="multiline" label={t("terms.optionalNote")} />
-      {!outingDate && (
-        <DateTimeField
-          isNullable
-          control={control}
-          name="terms.expiresAt"
-          mode="date"
-          label={t("terms.expiresAt")}
-          hint={t("terms.expiresAtHint")}
-        />
-      )}
+      <FormProvider {...form}>
+        <TermsFields kind={terms.kind} />
+      </FormProvider>
       {!childId && <ChildSelectionField control={control} name="childIds" label={t("terms.children")} />}
       {!authorization && (
         <SwitchField

@@ -4,7 +4,7 @@ import { useTranslation } from "react-i18next";
 import { useAuthorization } from "../../../api/documents";
 import { useEndpointMutation } from "../../../api/useEndpoint";
 import { useSession } from "../../../auth/useSession";
-import { IconButton } from "../../../components/Button";
+import { Button, IconButton } from "../../../components/Button";
 import { Card } from "../../../components/Card";
 import { DestructiveButton } from "../../../components/ConfirmDialog";
 import { QueryContent } from "../../../components/QueryContent";
@@ -20,14 +20,20 @@ function AuthorizationDetails({ authorization }: { authorization: Authorization 
   const { t } = useTranslation(["documents", "common"]);
   const navigation = useAppNavigation();
   const archiveAuthorization = useEndpointMutation(documentEndpoints.archiveAuthorization);
-  const { id, terms, status, isArchived } = authorization;
+  const { id, terms, status, isArchived, campaignId } = authorization;
   const canManage = useSession().user.role === "manager" && !isArchived && terms !== null;
+
+  /** An outing has one date and destination for all of its children. */
+  function openForm(): void {
+    if (campaignId && terms?.kind === "outing") {
+      navigation.navigate("CampaignForm", { campaignId });
+    } else {
+      navigation.navigate("AuthorizationForm", { authorizationId: id });
+    }
+  }
+
   const editButton = canManage && status !== "refused" && (
-    <IconButton
-      icon="create-outline"
-      label={t("common:actions.edit")}
-      onPress={() => navigation.navigate("AuthorizationForm", { authorizationId: id })}
-    />
+    <IconButton icon="create-outline" label={t("common:actions.edit")} onPress={openForm} />
   );
 
   return (
@@ -37,6 +43,14 @@ function AuthorizationDetails({ authorization }: { authorization: Authorization 
       </Card>
       {terms && <TermsFacts terms={terms} />}
       <AuthorizationResponses authorization={authorization} />
+      {canManage && campaignId !== null && (
+        <Button
+          variant="tonal"
+          icon="people-outline"
+          label={t("campaigns.open")}
+          onPress={() => navigation.navigate("Campaign", { campaignId })}
+        />
+      )}
       {canManage && (
         <DestructiveButton
           label={t("authorizations.archive")}

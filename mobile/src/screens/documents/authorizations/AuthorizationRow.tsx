@@ -5,7 +5,7 @@ import { Badge } from "../../../components/Badge";
 import { IconTile, type IconName } from "../../../components/Icon";
 import { ListRow } from "../../../components/ListRow";
 import { useFormatters } from "../../../i18n/useFormatters";
-import { DocumentStateBadge, STATE_APPEARANCES } from "../../../components/documents/DocumentStateBadge";
+import { DocumentStateBadge, ExpiredBadge, STATE_APPEARANCES } from "../../../components/documents/DocumentStateBadge";
 
 export const AUTHORIZATION_ICONS: Record<AuthorizationKind, IconName> = {
   photo: "camera",
@@ -18,7 +18,6 @@ const STATUS_APPEARANCES = {
   pending: STATE_APPEARANCES.awaiting_signature,
   signed: STATE_APPEARANCES.signed,
   refused: STATE_APPEARANCES.declined,
-  expired: STATE_APPEARANCES.expired,
 };
 
 function AuthorizationBadge({ authorization }: { authorization: Authorization }): ReactElement {
@@ -34,6 +33,9 @@ function AuthorizationBadge({ authorization }: { authorization: Authorization })
         label={t(`authorizations.statuses.${withdrawnAt ? "withdrawn" : "overridden"}`)}
       />
     );
+  }
+  if (status === "expired") {
+    return <ExpiredBadge isSigned={authorization.isSigned} />;
   }
   return <Badge {...STATUS_APPEARANCES[status]} label={t(`authorizations.statuses.${status}`)} />;
 }

@@ -22,7 +22,11 @@ export function AccidentReportRow({ record, ...rowProps }: RecordRowProps<Accide
       subtitle={formatDateTime(at)}
     >
       {isSerious && <Badge icon="alert-circle" tone="danger" label={t("accidents.isSerious")} />}
-      <DocumentStateBadge state={state} />
+      {record.retractionReason ? (
+        <Badge icon="close-circle" tone="secondary" label={t("accidents.retracted")} />
+      ) : (
+        <DocumentStateBadge state={state} />
+      )}
       {needsReview && <Badge icon="eye-outline" tone="primary" label={t("accidents.pending")} />}
     </ListRow>
   );

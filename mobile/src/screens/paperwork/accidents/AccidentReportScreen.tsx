@@ -17,6 +17,7 @@ import { SignatureStatusCard } from "../../../components/documents/SignatureStat
 import { useIsChildReadOnly } from "../../../components/children/useIsChildReadOnly";
 import { ArchiveButton, EditButton, RecordPanel } from "../RecordLayout";
 import { AccidentReportRow } from "./AccidentReportRow";
+import { RetractButton, RevisionNotice } from "./AccidentRevision";
 
 function AccidentReportDetails({ report }: { report: AccidentReport }): ReactElement {
   const { t } = useTranslation("paperwork");
@@ -34,7 +35,8 @@ function AccidentReportDetails({ report }: { report: AccidentReport }): ReactEle
   const needsCall = hasDeliveryWarning || hasSeverityWarning;
   const contactSection = isStaff(user) && !isReadOnly && <FamilyContactSection subject={subject} />;
   useSeenReceipt(subject, String(report.version));
-  const editButton = canEditAccidentReport(user, report) && !isReadOnly && (
+  const canEdit = canEditAccidentReport(user, report) && !isReadOnly;
+  const editButton = canEdit && (
     <EditButton onPress={() => navigation.navigate("AccidentReportForm", { reportId: id })} />
   );
 
@@ -43,6 +45,7 @@ function AccidentReportDetails({ report }: { report: AccidentReport }): ReactEle
       <Card>
         <AccidentReportRow record={report} trailing={editButton} />
       </Card>
+      <RevisionNotice report={report} />
       {hasDeliveryWarning && <Notice tone="warning" message={t("accidents.noGuardian")} />}
       {hasSeverityWarning && <Notice tone="danger" message={t(`accidents.seriousNotices.${facility.region}`)} />}
       {needsCall && contactSection}
@@ -75,7 +78,10 @@ function AccidentReportDetails({ report }: { report: AccidentReport }): ReactEle
         />
       )}
       <SignatureStatusCard documentId={report.documentId} />
-      <ArchiveButton record={report} onArchive={(id) => archiveReport.mutateAsync({ params: { id } })} />
+      {canEdit && <RetractButton report={report} />}
+      {report.state === "signed" && (
+        <ArchiveButton record={report} onArchive={(id) => archiveReport.mutateAsync({ params: { id } })} />
+      )}
     </>
   );
 }

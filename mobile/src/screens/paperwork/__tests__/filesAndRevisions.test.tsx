@@ -1,0 +1,63 @@
+import { createEnrolledChild } from "@nidelle/dev/testing/fixtures";
+import { createAccidentReport, createSentApplication } from "@nidelle/dev/testing/paperworkFixtures";
+import { listAuditEvents } from "@nidelle/dev/testing/privacyFixtures";
+import { screen } from "@testing-library/react-native";
+import { launchSignedInApp } from "../../../../jest/device";
+import { fillField, openMenuEntry, pressButton, waitUntilAbsent } from "../../../../jest/interactions";
+import { setUpTestServer } from "../../../../jest/server";
+
+const server = setUpTestServer();
+
+it("sends what is missing from Home", async () => {
+  await launchSignedInApp(server, (await createEnrolledChild(server)).manager);
+  await pressButton("Complete files: 0 of 1");
+  await screen.findByLabelText("Léa Tremblay, Registration, Missing");
+
+  await pressButton("Send what is missing");
+  await pressButton("Send the requests");
+  await screen.findByText("The requests are being sent.");
+  await server.runPendingJobs();
+
+  expect(await screen.findByLabelText("Léa Tremblay, Registration, Waiting")).toBeOnTheScreen();
+});
+
+it("exports a period for an inspection", async () => {
+  const { manager, managerClient } = await createEnrolledChild(server);
+  await launchSignedInApp(server, manager);
+  await openMenuEntry("Staff files");
+
+  await pressButton("Export for an inspection");
+  await fillField("From", "2027-01-01");
+  await pressButton("Export");
+  await waitUntilAbsent("One year at most.");
+
+  expect((await listAuditEvents(managerClient))[0]).toMatchObject({
+    action: "inspection.exported",
+    details: { from: "2027-01-01", to: "2027-03-10" },
+  });
+});
+
+it("asks a guardian on Home for the birth certificates", async () => {
+  const fixture = await createEnrolledChild(server);
+  await createSentApplication(fixture);
+
+  await launchSignedInApp(server, fixture.guardian);
+
+  expect(await screen.findByRole("button", { name: "Documents to provide for Léa Tremblay" })).toHaveTextContent(
+    /birth certificate/i,
+  );
+});
+
+it("retracts an accident report with a reason", async () => {
+  const fixture = await createEnrolledChild(server);
+  await createAccidentReport(fixture);
+  await launchSignedInApp(server, fixture.educator);
+  await openMenuEntry("Accident reports");
+  await pressButton("Léa Tremblay");
+
+  await pressButton("Retract this report");
+  await fillField("Reason for the retraction", "Wrong child");
+  await pressButton("Retract and notify parents");
+
+  expect(await screen.findByText(/^Retracted by Camille Roy on/)).toBeOnTheScreen();
+});
