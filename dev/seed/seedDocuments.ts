@@ -26,16 +26,15 @@ function listGroupChildIds({ children }: DemoFacility, groupId: string | undefin
 /** The last child of each group has no signature, and therefore no photo consent. */
 async function seedPhotoAuthorizations(demo: DemoFacility): Promise<void> {
   const context = buildManagerContext(demo, HISTORY_DAY_COUNT);
-  for (const group of demo.groups) {
-    const { items } = await createAuthorizations(context, {
-      childIds: listGroupChildIds(demo, group.id),
-      terms: { kind: "photo", additionalUses: ["facility_display"], note: "", expiresAt: null },
-      shouldSend: true,
-    });
-    for (const { documentId } of items.slice(0, -1)) {
-      for (const { userId } of (await getDocument(context, documentId)).signers) {
-        await signDemoDocument({ ...context, actor: await userRepository.getUser(context.db, userId) }, documentId);
-      }
+  const { items } = await createAuthorizations(context, {
+    childIds: demo.children.map(({ id }) => id),
+    terms: { kind: "photo", additionalUses: ["facility_display"], note: "", expiresAt: null },
+    shouldSend: true,
+  });
+  const unsignedChildIds = demo.groups.map((group) => listGroupChildIds(demo, group.id).at(-1));
+  for (const { documentId } of items.filter(({ childId }) => !unsignedChildIds.includes(childId))) {
+    for (const { userId } of (await getDocument(context, documentId)).signers) {
+      await signDemoDocument({ ...context, actor: await userRepository.getUser(context.db, userId) }, documentId);
     }
   }
 }

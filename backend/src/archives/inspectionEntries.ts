@@ -11,6 +11,7 @@ import { listDocuments, type InspectionDocument } from "../repositories/paperwor
 import { storePendingFiles } from "../services/documents/pendingFileService";
 import { readMediaBytes } from "../services/media/mediaFileService";
 import { listStaffFiles } from "../services/paperwork/completeness/staffFileService";
+import { getDrillRegisterContent } from "../services/rollCalls/rollCallRegisterService";
 import type { ServiceContext } from "../services/serviceContext";
 import { renderPdf } from "../workers/pdfTasks";
 import { buildFileName, createSlug } from "./fileNames";
@@ -76,6 +77,10 @@ async function* generatePdfs(context: ServiceContext, period: DatePeriod): Async
   yield { directories: [], nameParts: [summary.title], bytes: await renderPdf(context, summary) };
   yield* generateDocuments(context, period);
   yield* generateDoseRegisters(context, period);
+
+  const drillRegister = await getDrillRegisterContent(context, period);
+  const directories = [COMPLETENESS_TEXTS[context.facility.language].sections.registers];
+  yield { directories, nameParts: [drillRegister.title], bytes: await renderPdf(context, drillRegister) };
 }
 
 /** One PDF is in memory at a time. Each name ends with a number, because two documents can have the same title. */

@@ -78,6 +78,19 @@ describe("authorization", () => {
     ]);
   });
 
+  it("asks a family that refused again when the outing changes", async () => {
+    const { id } = await deliverCampaign();
+    const [{ documentId }] = await listItems("/authorizations", fixture.guardianClient);
+    await fixture.guardianClient
+      .post(`/documents/${documentId}/decline`)
+      .send({ version: 1, reason: "Away" })
+      .expect(200);
+
+    await editCampaign(id, { terms: { ...OUTING, date: "2027-03-19" } });
+
+    expect(await getCampaign(fixture.managerClient, id)).toMatchObject({ recipientCount: 2, waitingCount: 2 });
+  });
+
   it("retains the signatures when only the audience changes", async () => {
     const { id } = await deliverCampaign();
     await signOwnAuthorization();

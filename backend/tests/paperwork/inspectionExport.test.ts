@@ -3,6 +3,7 @@ import { buildTestInstant, createAnonymousClient, getSuccessBody } from "@nidell
 import { createDose, createSignedMedication, MEDICATION_FIELDS } from "@nidelle/dev/testing/medicationFixtures";
 import { createAccidentReport, createSignedRegistration } from "@nidelle/dev/testing/paperworkFixtures";
 import { createTrackedChild, FEBRUARY, generateSheet } from "@nidelle/dev/testing/reportFixtures";
+import { buildRollCallStart, createRollCallEvent } from "@nidelle/dev/testing/rollCallFixtures";
 import { unzipSync } from "fflate";
 import { beforeEach, expect, it } from "vitest";
 import { extractPdfText } from "../support/pdfText";
@@ -56,6 +57,14 @@ it("has the dose register", async () => {
   const [register] = await listExportedFiles(MARCH, "Registers/");
 
   expect(await extractPdfText(register)).toContain(MEDICATION_FIELDS.name);
+});
+
+it("has the drill register", async () => {
+  await createRollCallEvent(fixture.educatorClient, { rollCall: buildRollCallStart({ kind: "drill" }) });
+
+  const [register] = await listExportedFiles(MARCH, "Registers/Evacuation-drill-register");
+
+  expect(await extractPdfText(register)).toContain("9:30");
 });
 
 it("has each policy with the families' responses", async () => {

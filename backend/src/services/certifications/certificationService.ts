@@ -18,6 +18,7 @@ import { recordAuditEvent } from "../privacy/auditService";
 import * as documentService from "../documents/documentService";
 import { endNotifications, sendNotification } from "../notifications/notificationService";
 import { publishResourceChange } from "../operations/realtimeService";
+import { endCertificationRequest } from "../paperwork/completeness/staffFileService";
 import { runInTransaction, type FacilityContext, type ServiceContext } from "../serviceContext";
 
 /** The scheduled job sends no reminder between the facility's midnight and this time. */
@@ -140,6 +141,7 @@ export async function createCertification(
   if (input.renewedCertificationId) {
     await linkRenewal(context, input.renewedCertificationId, certification);
   }
+  await endCertificationRequest(context, certification);
   await recordCertificationChange(context, "certification.created", certification);
   return certification;
 }

@@ -39,13 +39,27 @@ async function createRequests(context: ServiceContext, campaign: CampaignRow, ch
     : requestRegistration(context, childId);
 }
 
+async function addRequests(context: ServiceContext, campaign: CampaignRow, childId: string): Promise<void> {
+  await campaignRepository.setDocumentCampaign(
+    context.db,
+    await createRequests(context, campaign, childId),
+    campaign.id,
+  );
+}
+
 /** A refused authorization and an archived record are final. */
 function isFinal({ state }: Document): boolean {
   return state === "archived" || state === "revoked";
 }
 
+/** A family that refused an outing receives a new request, because its reason may no longer apply. */
 async function reviseRequest(context: ServiceContext, campaign: CampaignRow, request: CampaignRequest): Promise<void> {
-  if (isFinal(await getDocument(context, request.documentId))) {
+  const document = await getDocument(context, request.documentId);
+  if (document.state === "revoked" && campaign.terms?.kind === "outing") {
+    await campaignRepository.setDocumentCampaign(context.db, [document.id], null);
+    return addRequests(context, campaign, document.ownerId);
+  }
+  if (isFinal(document)) {
     return;
   }
   if (campaign.terms) {
@@ -108,7 +122,7 @@ async function applyCampaign(context: ServiceContext, key: MemberKey): Promise<v
     await campaignRepository.setDocumentCampaign(db, documentIds, null);
     await memberRepository.deleteMember(db, key);
   } else if (requests.length === 0 && campaign.state === "open") {
-    await campaignRepository.setDocumentCampaign(db, await createRequests(context, campaign, key.childId), campaign.id);
+    await addRequests(context, campaign, key.childId);
   }
 }
 

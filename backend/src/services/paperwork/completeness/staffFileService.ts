@@ -9,7 +9,7 @@ import {
 import { buildCertificationRequestText } from "../../../locales/paperwork/completenessTexts";
 import * as certificationRepository from "../../../repositories/certifications/certificationRepository";
 import * as userRepository from "../../../repositories/facility/userRepository";
-import { sendNotification } from "../../notifications/notificationService";
+import { endNotifications, sendNotification } from "../../notifications/notificationService";
 import type { ServiceContext } from "../../serviceContext";
 
 /** A certification's name is free text. These match its normalized form, in both languages and regions. */
@@ -40,6 +40,18 @@ export async function listStaffFiles(context: ServiceContext): Promise<Page<Staf
   return { items: files, nextCursor: null };
 }
 
+function getRequestKey(item: RequiredCertification): string {
+  return `certification-request:${item}`;
+}
+
+/** Ends the request that `certification` answers, if any. */
+export async function endCertificationRequest(context: ServiceContext, certification: Certification): Promise<void> {
+  const item = REQUIRED_CERTIFICATIONS.find((candidate) => isValid(findCertification([certification], candidate)));
+  if (item) {
+    await endNotifications(context, getRequestKey(item), "handled", [certification.staffUserId]);
+  }
+}
+
 export async function requestMissingCertifications(context: ServiceContext): Promise<void> {
   const { items: files } = await listStaffFiles(context);
   for (const item of REQUIRED_CERTIFICATIONS) {
@@ -49,7 +61,7 @@ export async function requestMissingCertifications(context: ServiceContext): Pro
       category: "documents",
       buildText: (locale) => buildCertificationRequestText(locale, item),
       target: { screen: "CertificationList" },
-      collapseKey: `certification-request:${item}`,
+      collapseKey: getRequestKey(item),
       emailTopic: "signatures",
     });
   }

@@ -31,7 +31,7 @@ it("exports a period for an inspection", async () => {
   await pressButton("Export");
   await waitUntilAbsent("One year at most.");
 
-  expect((await listAuditEvents(managerClient))[0]).toMatchObject({
+  expect((await listAuditEvents(managerClient, { category: "exports" }))[0]).toMatchObject({
     action: "inspection.exported",
     details: { from: "2027-01-01", to: "2027-03-10" },
   });

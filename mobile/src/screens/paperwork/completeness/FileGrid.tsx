@@ -51,7 +51,7 @@ function Cell({ name, cell, isTable }: { name: string; cell: FileCell; isTable: 
       role="button"
       aria-label={`${name}, ${label}, ${statusText}`}
       onPress={() => onPress()}
-      className={`min-h-11 max-w-full justify-center active:opacity-60 ${isTable ? "flex-1 items-center" : ""}`}
+      className={`min-h-11 max-w-full justify-center active:opacity-60 ${isTable ? "flex-1 items-center" : "py-1"}`}
     >
       {isTable ? (
         <>
