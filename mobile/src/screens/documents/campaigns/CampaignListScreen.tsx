@@ -61,7 +61,7 @@ export function CampaignListScreen(): ReactElement {
   const createAction = { label: t("campaigns.create"), onPress: () => setIsChoosingKind(true) };
 
   return (
-    <Screen title={t("campaigns.title")} floatingAction={campaigns.length > 0 && createAction}>
+    <Screen title={t("campaigns.title")} primaryAction={campaigns.length > 0 && createAction}>
       <SplitView detail={selectedId && <CampaignPanel key={selectedId} campaignId={selectedId} />}>
         <QueryList
           query={campaignsQuery}

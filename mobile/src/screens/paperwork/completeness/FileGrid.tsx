@@ -141,7 +141,7 @@ export function FileGrid({ title, query, rows, filters, requestConsequence, onRe
   return (
     <Screen
       title={title}
-      floatingAction={
+      primaryAction={
         incompleteRows.length > 0 && {
           icon: "paper-plane-outline",
           label: t("files.request"),
