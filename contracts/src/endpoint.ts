@@ -9,6 +9,8 @@ export interface Endpoint {
   path: string;
   /** A public endpoint requires no session. */
   roles: readonly Role[] | "public";
+  /** A staff member can call it before setting up the two-step sign-in that the facility requires. */
+  isAllowedBeforeTotpSetup?: true;
   params?: z.ZodObject;
   query?: z.ZodObject;
   body?: z.ZodType;

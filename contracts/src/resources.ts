@@ -41,6 +41,7 @@ export type ResourceName =
   | "rollCalls"
   | "rooms"
   | "safetyProfiles"
+  | "security"
   | "sharedDevices"
   | "statements"
   | "timelines"
@@ -60,5 +61,6 @@ export const ONLINE_ONLY_RESOURCES: readonly ResourceName[] = [
   "aiStatus",
   "facility",
   "presence",
+  "security",
   "sharedDevices",
 ];

@@ -1,6 +1,7 @@
 import type { Role } from "@nidelle/contracts";
 import type { NextFunction, Request, RequestHandler, Response } from "express";
 import { DomainError } from "../domainError";
+import { assertTotpRequirementMet } from "../policies/totpPolicy";
 import * as sessionService from "../services/accounts/sessionService";
 import { getSession, getSystemContext } from "./requestContext";
 
@@ -16,9 +17,13 @@ export function assertRoleAllowed(roles: readonly Role[], role: Role): void {
   }
 }
 
-export function allowRoles(roles: readonly Role[]): RequestHandler {
+export function authorizeSession(roles: readonly Role[], isAllowedBeforeTotpSetup = false): RequestHandler {
   return (request, _response, next) => {
-    assertRoleAllowed(roles, getSession(request).user.role);
+    const session = getSession(request);
+    assertRoleAllowed(roles, session.user.role);
+    if (!isAllowedBeforeTotpSetup) {
+      assertTotpRequirementMet(session);
+    }
     next();
   };
 }

@@ -3,6 +3,7 @@ import { RateLimiterMemory } from "rate-limiter-flexible";
 import { z } from "zod";
 import { DomainError } from "../domainError";
 import { buildErrorBody } from "../middleware/errorResponses";
+import { assertTotpRequirementMet } from "../policies/totpPolicy";
 import * as messageSendService from "../services/messages/messageSendService";
 import { buildServiceContext, type SystemContext } from "../services/serviceContext";
 import * as sessionService from "../services/accounts/sessionService";
@@ -38,6 +39,7 @@ export class ClientFrameHandler {
       await this.consumeRateLimit(connection);
       const { payload } = clientFrameSchema.parse(frame);
       const session = await sessionService.authenticateToken(this.context, connection.token);
+      assertTotpRequirementMet(session);
       const message = await messageSendService.sendMessage(buildServiceContext(this.context, session), payload);
       sendFrame([connection], { type: "message.ack", payload: { clientId: payload.clientId, message } });
     } catch (error) {

@@ -4,6 +4,7 @@ import { isSameUuid } from "../utils/uuids";
 import type { ConnectionRegistry } from "./connectionRegistry";
 import { sendFrame } from "./frames";
 import { loadFrameDeliveries } from "./frameDeliveries";
+import { closeRevokedConnections } from "./heartbeat";
 
 /** Delivers events to this instance's sockets: in commit order within a facility, concurrently across facilities. */
 export class EventDispatcher {
@@ -41,6 +42,10 @@ export class EventDispatcher {
       return;
     }
 
+    // A resync follows a change of access, which can be the revocation of a session.
+    if (event.content.type === "resync") {
+      await closeRevokedConnections(this.context, connections);
+    }
     for (const delivery of await loadFrameDeliveries(this.context, event)) {
       const sessionIds = new Set(delivery.sessionIds);
       const recipients = connections.filter(({ session }) => sessionIds.has(session.id));

@@ -4,6 +4,8 @@ import type { Duplex } from "node:stream";
 import { SOCKET_HEARTBEAT_INTERVAL_MS } from "@nidelle/contracts";
 import { WebSocketServer } from "ws";
 import { DomainError } from "../domainError";
+import { getErrorStatus } from "../middleware/errorResponses";
+import { assertTotpRequirementMet } from "../policies/totpPolicy";
 import * as presenceService from "../services/messages/presenceService";
 import type { SystemContext } from "../services/serviceContext";
 import * as sessionService from "../services/accounts/sessionService";
@@ -63,11 +65,12 @@ export async function startSocketServer(httpServer: Server, context: SystemConte
     try {
       const token = parseHandshakeToken(request);
       const session = await sessionService.authenticateToken(context, token);
+      assertTotpRequirementMet(session);
       socketServer.handleUpgrade(request, stream, head, (socket) =>
         registerConnection({ id: randomUUID(), socket, session, token, isAwaitingPong: false }),
       );
     } catch (error) {
-      rejectUpgrade(stream, error instanceof DomainError ? 401 : 503);
+      rejectUpgrade(stream, error instanceof DomainError ? getErrorStatus(error.code) : 503);
     }
   }
 

@@ -1,7 +1,7 @@
 import { getSuccessStatus, type Endpoint, type EndpointInput, type Role } from "@nidelle/contracts";
 import { Router, type Request, type Response } from "express";
 import type { Controller, Controllers } from "../controllers/controller";
-import { allowRoles } from "../middleware/authentication";
+import { authorizeSession } from "../middleware/authentication";
 import { runQueueableWrite, type QueueableWrite } from "../middleware/queuedWrites";
 import {
   getIdempotencyHeader,
@@ -89,7 +89,8 @@ function mountEndpoint(router: Router, route: Route): void {
     }
   }
 
-  router[ROUTER_METHODS[method]](path, roles === "public" ? [handleRequest] : [allowRoles(roles), handleRequest]);
+  const guards = roles === "public" ? [] : [authorizeSession(roles, endpoint.isAllowedBeforeTotpSetup)];
+  router[ROUTER_METHODS[method]](path, [...guards, handleRequest]);
 }
 
 /** Routes match in order, so a literal path such as `/portraits/progress` must precede `/portraits/:id`. */

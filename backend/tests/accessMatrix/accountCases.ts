@@ -1,9 +1,28 @@
+import { enableTotp, generateTotpCode, startTotpSetup } from "@nidelle/dev/testing/accountFixtures";
 import { TEST_PASSWORD } from "@nidelle/dev/testing/constants";
 import { generateEmail } from "@nidelle/dev/testing/defaultRecords";
 import { getEmailedLink } from "@nidelle/dev/testing/fixtures";
-import { ANY_SESSION, CHILD_LIST, CHILD_RECORD, PUBLIC } from "./outcomes";
+import { ANY_SESSION, CHILD_LIST, CHILD_RECORD, MANAGER_RECORD, PUBLIC } from "./outcomes";
 
 const GUARDIAN_DATA = { ...CHILD_LIST, manager: "filtered", educator: "filtered" };
+/** The guardian's code is of no use in another session. */
+const GUARDIAN_CODE = {
+  ...ANY_SESSION,
+  manager: 422,
+  educator: 422,
+  otherGroupEducator: 422,
+  otherFamilyGuardian: 422,
+  otherFacilityManager: 422,
+};
+
+async function buildReauthentication({ guardianClient }) {
+  const { totpCode } = await enableTotp(guardianClient);
+  return { body: { password: TEST_PASSWORD, totpCode } };
+}
+
+async function getGuardianSessionId({ guardianClient }) {
+  return (await guardianClient.get("/me/sessions")).body.items[0].id;
+}
 
 async function createInvitationCode({ managerClient }, server) {
   const email = generateEmail();
@@ -77,4 +96,31 @@ export const accessCases = [
     },
   },
   { route: "POST /auth/logout", expected: ANY_SESSION },
+  { route: "GET /me/totp", expected: ANY_SESSION },
+  { route: "POST /auth/totp", expected: ANY_SESSION, buildRequest: () => ({ body: { password: TEST_PASSWORD } }) },
+  {
+    route: "POST /auth/totp/confirm",
+    expected: GUARDIAN_CODE,
+    buildRequest: async ({ guardianClient }) => ({
+      body: { code: generateTotpCode((await startTotpSetup(guardianClient)).secret) },
+    }),
+  },
+  { route: "POST /auth/totp/recovery-codes", expected: GUARDIAN_CODE, buildRequest: buildReauthentication },
+  { route: "POST /auth/totp/disable", expected: GUARDIAN_CODE, buildRequest: buildReauthentication },
+  {
+    route: "GET /me/sessions",
+    expected: GUARDIAN_DATA,
+    buildRequest: async (fixture) => ({ protectedValue: await getGuardianSessionId(fixture) }),
+  },
+  { route: "DELETE /me/sessions", expected: ANY_SESSION },
+  {
+    route: "DELETE /me/sessions/:id",
+    expected: { ...CHILD_RECORD, manager: 404, educator: 404 },
+    buildRequest: async (fixture) => ({ params: { id: await getGuardianSessionId(fixture) } }),
+  },
+  {
+    route: "DELETE /users/:id/sessions",
+    expected: MANAGER_RECORD,
+    buildRequest: ({ educator }) => ({ params: educator }),
+  },
 ];

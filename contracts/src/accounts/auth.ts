@@ -1,17 +1,28 @@
 import { z } from "zod";
-import { emailSchema, phoneSchema, versionSchema } from "../common";
+import { emailSchema, nameSchema, phoneSchema, versionSchema } from "../common";
 import { facilitySchema, LANGUAGES } from "../facility/facility";
 import { ROLES, userSchema } from "../facility/users";
 
 export const MIN_PASSWORD_LENGTH = 10;
 
-const existingPasswordSchema = z.string().min(1).max(200);
+export const existingPasswordSchema = z.string().min(1).max(200);
 const newPasswordSchema = z.string().min(MIN_PASSWORD_LENGTH).max(200);
 const codeSchema = z.string().min(1).max(200);
 
 export const deviceTokenSchema = z.string().min(1).max(200);
 
-export const loginSchema = z.strictObject({
+/** An authenticator code or a recovery code. */
+export const totpCodeSchema = z.string().trim().max(40);
+
+/** The fields of every request that issues a session to a caller with no session. */
+const signInFieldsSchema = z.strictObject({
+  totpCode: totpCodeSchema.optional(),
+  /** `id` is random, and constant for one installation of the app. The default `name` comes from the User-Agent. */
+  device: z.strictObject({ id: z.uuid(), name: nameSchema.optional() }).optional(),
+});
+export type SignInFields = z.infer<typeof signInFieldsSchema>;
+
+export const loginSchema = signInFieldsSchema.extend({
   email: emailSchema,
   password: existingPasswordSchema,
   /** Sent by a shared device. The session is then limited to that device's room. */
@@ -24,7 +35,7 @@ export type RequestResetInput = z.infer<typeof requestResetSchema>;
 
 export const previewInvitationSchema = z.strictObject({ code: codeSchema });
 
-export const redeemCodeSchema = z.strictObject({ code: codeSchema, password: newPasswordSchema });
+export const redeemCodeSchema = signInFieldsSchema.extend({ code: codeSchema, password: newPasswordSchema });
 export type RedeemCodeInput = z.infer<typeof redeemCodeSchema>;
 
 export const acceptInvitationSchema = redeemCodeSchema.extend({ language: z.enum(LANGUAGES).optional() });

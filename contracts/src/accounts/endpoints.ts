@@ -1,5 +1,5 @@
 import { z } from "zod";
-import { createPageSchema, pageQuerySchema } from "../common";
+import { createPageSchema, idParamsSchema, pageQuerySchema } from "../common";
 import type { Endpoint } from "../endpoint";
 import { ROLES, userSchema } from "../facility/users";
 import {
@@ -19,9 +19,25 @@ import {
   switchProfileSchema,
   updateOwnUserSchema,
 } from "./auth";
+import {
+  confirmTotpSchema,
+  deviceSessionSchema,
+  reauthenticationSchema,
+  recoveryCodesSchema,
+  totpSetupSchema,
+  totpStatusSchema,
+} from "./security";
 
 export const accountEndpoints = {
-  getIdentity: { method: "GET", path: "/me", roles: ROLES, response: identitySchema, resource: "facility" },
+  getIdentity: {
+    method: "GET",
+    path: "/me",
+    roles: ROLES,
+    isAllowedBeforeTotpSetup: true,
+    response: identitySchema,
+    resource: "facility",
+    dependsOn: ["security"],
+  },
   updateOwnUser: {
     method: "PATCH",
     path: "/me",
@@ -34,6 +50,7 @@ export const accountEndpoints = {
     method: "GET",
     path: "/me/profiles",
     roles: ROLES,
+    isAllowedBeforeTotpSetup: true,
     query: pageQuerySchema,
     response: createPageSchema(profileSchema),
     resource: "users",
@@ -42,6 +59,7 @@ export const accountEndpoints = {
     method: "POST",
     path: "/auth/switch-profile",
     roles: ROLES,
+    isAllowedBeforeTotpSetup: true,
     body: switchProfileSchema,
     response: sessionSchema,
     hasTransaction: false,
@@ -71,7 +89,14 @@ export const accountEndpoints = {
     response: confirmedEmailSchema,
     resource: "users",
   },
-  revokeSession: { method: "POST", path: "/auth/logout", roles: ROLES, hasTransaction: false, resource: "users" },
+  revokeSession: {
+    method: "POST",
+    path: "/auth/logout",
+    roles: ROLES,
+    isAllowedBeforeTotpSetup: true,
+    hasTransaction: false,
+    resource: "users",
+  },
   logInUser: {
     method: "POST",
     path: "/auth/login",
@@ -112,5 +137,66 @@ export const accountEndpoints = {
     body: acceptInvitationSchema,
     response: sessionSchema,
     resource: "users",
+  },
+  getTotpStatus: { method: "GET", path: "/me/totp", roles: ROLES, response: totpStatusSchema, resource: "security" },
+  startTotpSetup: {
+    method: "POST",
+    path: "/auth/totp",
+    roles: ROLES,
+    isAllowedBeforeTotpSetup: true,
+    body: reauthenticationSchema,
+    response: totpSetupSchema,
+    hasTransaction: false,
+    resource: "security",
+  },
+  confirmTotpSetup: {
+    method: "POST",
+    path: "/auth/totp/confirm",
+    roles: ROLES,
+    isAllowedBeforeTotpSetup: true,
+    body: confirmTotpSchema,
+    response: recoveryCodesSchema,
+    hasTransaction: false,
+    resource: "security",
+  },
+  renewRecoveryCodes: {
+    method: "POST",
+    path: "/auth/totp/recovery-codes",
+    roles: ROLES,
+    body: reauthenticationSchema,
+    response: recoveryCodesSchema,
+    hasTransaction: false,
+    resource: "security",
+  },
+  disableTotp: {
+    method: "POST",
+    path: "/auth/totp/disable",
+    roles: ROLES,
+    body: reauthenticationSchema,
+    hasTransaction: false,
+    resource: "security",
+  },
+  listOwnSessions: {
+    method: "GET",
+    path: "/me/sessions",
+    roles: ROLES,
+    query: pageQuerySchema,
+    response: createPageSchema(deviceSessionSchema),
+    resource: "security",
+  },
+  revokeOtherSessions: { method: "DELETE", path: "/me/sessions", roles: ROLES, resource: "security" },
+  revokeOwnSession: {
+    method: "DELETE",
+    path: "/me/sessions/:id",
+    roles: ROLES,
+    params: idParamsSchema,
+    resource: "security",
+  },
+  revokeStaffSessions: {
+    method: "DELETE",
+    path: "/users/:id/sessions",
+    roles: ["manager"],
+    params: idParamsSchema,
+    resource: "security",
   },
 } as const satisfies Record<string, Endpoint>;

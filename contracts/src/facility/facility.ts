@@ -42,6 +42,7 @@ export const facilitySettingsSchema = z.strictObject({
 export const updateFacilitySchema = facilitySettingsSchema.partial().extend({
   /** The first day of `openWeekdays`: today by default, or earlier. */
   effectiveDate: dateSchema.optional(),
+  isStaffTotpRequired: z.boolean().optional(),
   version: versionSchema.optional(),
 });
 export type UpdateFacilityInput = z.infer<typeof updateFacilitySchema>;
@@ -51,6 +52,7 @@ export const facilitySchema = z.object({
   id: z.uuid(),
   region: z.enum(REGIONS),
   pastOpenWeekdays: z.array(z.object({ value: z.array(z.enum(WEEKDAYS)), endDate: dateSchema })),
+  isStaffTotpRequired: z.boolean().default(false),
   version: versionSchema,
 });
 export type Facility = z.infer<typeof facilitySchema>;

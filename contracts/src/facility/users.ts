@@ -56,6 +56,8 @@ export const userSchema = z.object({
   groupIds: z.array(z.uuid()),
   /** The kitchen permission. A manager does not need it: see isMealManager. */
   canManageMeals: z.boolean().default(false),
+  /** The user's login has two-step sign-in. */
+  isTotpEnabled: z.boolean().default(false),
   version: versionSchema,
 });
 export type User = z.infer<typeof userSchema>;

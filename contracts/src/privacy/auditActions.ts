@@ -58,6 +58,8 @@ export const AUDIT_ACTIONS_BY_CATEGORY = {
     ...defineActions("room_settings", ["updated"]),
     ...defineActions("shared_device", ["registered", "revoked"]),
     ...defineActions("user", ["created", "updated", "email_changed", "deactivated", "reactivated"]),
+    ...defineActions("user", ["totp_enabled", "totp_disabled", "totp_reset", "sessions_revoked"]),
+    ...defineActions("facility", ["totp_required", "totp_optional"]),
     ...defineActions("user", ["substitution_created", "substitution_deleted"]),
     ...defineActions("visitor_roster", ["downloaded"]),
   ],

@@ -1,12 +1,26 @@
-import type { Facility, Identity, SessionUser, User } from "@nidelle/contracts";
+import type { DeviceSession, Facility, Identity, Page, PageQuery, SessionUser, User } from "@nidelle/contracts";
 import sql from "sql-template-tag";
 import type { DatabaseClient } from "../../db/databaseClient";
+import { queryPage } from "../../db/pagination";
 import { FACILITY_JSON } from "../facility/facilityRepository";
-import { USER_COLUMNS } from "../facility/userRepository";
+import { IS_TOTP_ENABLED, USER_COLUMNS } from "../facility/userRepository";
 
 export interface ActiveSession extends Identity {
   id: string;
   expiresAt: string;
+}
+
+export interface SessionDevice {
+  hash: string | null;
+  name: string | null;
+}
+
+interface NewSession {
+  userId: string;
+  tokenHash: string;
+  expiresAt: Date;
+  device?: SessionDevice;
+  sharedDeviceId?: string;
 }
 
 interface SessionRow extends User {
@@ -30,16 +44,11 @@ export function buildSessionUser(user: User, deviceGroupId: string | null): Sess
     : user;
 }
 
-export async function insertSession(
-  db: DatabaseClient,
-  userId: string,
-  tokenHash: string,
-  expiresAt: Date,
-  sharedDeviceId: string | null,
-): Promise<void> {
+export async function insertSession(db: DatabaseClient, session: NewSession): Promise<void> {
+  const { userId, tokenHash, expiresAt, device, sharedDeviceId = null } = session;
   await db.executeStatement(sql`
-    INSERT INTO sessions (user_id, token_hash, expires_at, shared_device_id)
-    VALUES (${userId}, ${tokenHash}, ${expiresAt}, ${sharedDeviceId})`);
+    INSERT INTO sessions (user_id, token_hash, expires_at, shared_device_id, device_hash, device_name)
+    VALUES (${userId}, ${tokenHash}, ${expiresAt}, ${sharedDeviceId}, ${device?.hash ?? null}, ${device?.name ?? null})`);
 }
 
 export async function getActiveSessionsByTokenHash(
@@ -63,14 +72,35 @@ export async function getActiveSessionsByTokenHash(
   );
 }
 
+/** Also omits the sessions for which needsTotpSetup is true. */
 export async function filterActiveSessionIds(
   db: DatabaseClient,
   sessionIds: string[],
   currentTime: Date,
 ): Promise<string[]> {
   const rows = await db.queryRows<{ id: string }>(sql`
-    SELECT id FROM sessions WHERE id = ANY(${sessionIds}) AND expires_at > ${currentTime}`);
+    SELECT sessions.id FROM sessions
+    JOIN users ON users.id = sessions.user_id
+    JOIN facilities ON facilities.id = users.facility_id
+    WHERE sessions.id = ANY(${sessionIds}) AND sessions.expires_at > ${currentTime}
+      AND (NOT facilities.is_staff_totp_required OR users.role = 'guardian' OR ${IS_TOTP_ENABLED})`);
   return rows.map((row) => row.id);
+}
+
+export function listAccountSessions(
+  db: DatabaseClient,
+  authId: string | null,
+  currentTime: Date,
+  query: PageQuery,
+): Promise<Page<Pick<DeviceSession, "id" | "deviceName" | "isSharedDevice"> & { expiresAt: string }>> {
+  const selection = sql`
+    SELECT sessions.id, coalesce(shared_devices.name, sessions.device_name) AS device_name,
+      shared_devices.id IS NOT NULL AS is_shared_device, sessions.expires_at
+    FROM sessions
+    JOIN users ON users.id = sessions.user_id
+    LEFT JOIN shared_devices ON shared_devices.id = sessions.shared_device_id
+    WHERE users.auth_id = ${authId} AND sessions.expires_at > ${currentTime}`;
+  return queryPage(db, selection, { column: "expires_at", direction: "DESC" }, query);
 }
 
 export async function updateSessionExpiry(db: DatabaseClient, sessionId: string, expiresAt: Date): Promise<void> {
@@ -83,6 +113,18 @@ export async function deleteSession(db: DatabaseClient, sessionId: string): Prom
 
 export async function deleteUserSessions(db: DatabaseClient, userId: string): Promise<void> {
   await db.executeStatement(sql`DELETE FROM sessions WHERE user_id = ${userId}`);
+}
+
+/** Returns null unless the session belongs to a user of the account. */
+export function deleteAccountSession(
+  db: DatabaseClient,
+  authId: string | null,
+  sessionId: string,
+): Promise<SessionDevice | null> {
+  return db.queryOptionalRow(sql`
+    DELETE FROM sessions USING users
+    WHERE sessions.id = ${sessionId} AND users.id = sessions.user_id AND users.auth_id = ${authId}
+    RETURNING sessions.device_hash AS hash, sessions.device_name AS name`);
 }
 
 export async function deleteAccountSessions(

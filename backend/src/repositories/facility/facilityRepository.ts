@@ -17,6 +17,7 @@ export const FACILITY_JSON = sql`json_build_object(
   'isMissingChildAlertEnabled', facilities.is_missing_child_alert_enabled,
   'missingChildDelayMinutes', facilities.missing_child_delay_minutes,
   'isSickAbsenceAutoApproved', facilities.is_sick_absence_auto_approved,
+  'isStaffTotpRequired', facilities.is_staff_totp_required,
   'attendanceStartDate', facilities.attendance_start_date, 'version', facilities.version)`;
 
 export async function insertFacility(db: DatabaseClient, input: NewFacility): Promise<Facility> {
@@ -63,6 +64,7 @@ export async function updateFacility(
     is_missing_child_alert_enabled: input.isMissingChildAlertEnabled,
     missing_child_delay_minutes: input.missingChildDelayMinutes,
     is_sick_absence_auto_approved: input.isSickAbsenceAutoApproved,
+    is_staff_totp_required: input.isStaffTotpRequired,
     attendance_start_date: input.attendanceStartDate,
   });
   await db.executeStatement(sql`UPDATE facilities SET ${assignments}, version = version + 1 WHERE id = ${facilityId}`);

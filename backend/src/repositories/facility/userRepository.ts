@@ -8,9 +8,12 @@ import { buildUnfinishedEnrollmentCondition } from "../children/accessRepository
 
 type UserChanges = UpdateUserInput & Partial<Pick<User, "authId" | "status" | "pushEnabled">> & { lastLoginAt?: Date };
 
+export const IS_TOTP_ENABLED = sql`
+  coalesce((SELECT totp_secret IS NOT NULL FROM auth_accounts WHERE auth_accounts.id = users.auth_id), false)`;
+
 export const USER_COLUMNS = sql`
   users.id, users.auth_id, users.facility_id, users.role, users.name, users.email, users.phone, users.language,
-  users.push_enabled, users.status, users.can_manage_meals, users.version,
+  users.push_enabled, users.status, users.can_manage_meals, users.version, ${IS_TOTP_ENABLED} AS is_totp_enabled,
   ARRAY(SELECT group_id FROM staff_assignments WHERE user_id = users.id AND start_date IS NULL) AS group_ids`;
 
 export function insertUsers(

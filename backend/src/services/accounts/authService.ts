@@ -4,13 +4,13 @@ import { z } from "zod";
 import { assertFound, DomainError } from "../../domainError";
 import * as accountRepository from "../../repositories/accounts/accountRepository";
 import * as jobRepository from "../../repositories/operations/jobRepository";
-import * as sessionRepository from "../../repositories/accounts/sessionRepository";
 import * as userRepository from "../../repositories/facility/userRepository";
 import * as accountCodeService from "./accountCodeService";
 import { runInTransaction, type SystemContext } from "../serviceContext";
 import * as sharedDeviceService from "../sharedDevices/sharedDeviceService";
 import * as sessionService from "./sessionService";
 import * as throttleService from "./throttleService";
+import * as totpCodeService from "./totpCodeService";
 
 export const SEND_RESET_EMAIL_JOB = "sendResetEmail";
 
@@ -43,16 +43,23 @@ export async function assertPasswordCorrect(context: SystemContext, email: strin
 
 export async function logInUser(
   context: SystemContext,
-  { email, password, deviceToken }: LoginInput,
+  { email, password, totpCode, deviceToken }: LoginInput,
+  device: sessionService.ClientDevice,
 ): Promise<Session> {
   const isValid = await verifyPassword(context, email, password);
   const user = isValid ? await userRepository.findLastUsedUser(context.db, email) : null;
   if (!user) {
     throw new DomainError("INVALID_CREDENTIALS", "email or password is incorrect");
   }
-  return deviceToken
-    ? sharedDeviceService.createDeviceSession(context, user.authId, deviceToken)
-    : sessionService.createSession(context, user.id);
+  await totpCodeService.assertSignInCode(context, user, totpCode);
+
+  return runInTransaction(context, async (transactionContext) => {
+    const session = deviceToken
+      ? await sharedDeviceService.createDeviceSession(transactionContext, user.authId, deviceToken, device)
+      : await sessionService.createSession(transactionContext, user.id, { device });
+    await sessionService.recordSignIn(transactionContext, user, device);
+    return session;
+  });
 }
 
 /** The job looks the address up, so that neither the response nor its latency depends on the account's existence. */
@@ -81,7 +88,7 @@ async function replacePassword(
 ): Promise<void> {
   await accountRepository.updatePasswordHash(context.db, user.authId, await argon2.hash(password));
   await accountRepository.deleteAccountCodes(context.db, user.authId);
-  await sessionRepository.deleteAccountSessions(context.db, user.authId, retainedSessionId);
+  await sessionService.revokeAccountSessions(context, user.authId, retainedSessionId);
 }
 
 async function activateInvitedUser(context: SystemContext, user: User): Promise<User> {
@@ -91,12 +98,20 @@ async function activateInvitedUser(context: SystemContext, user: User): Promise<
 }
 
 /** A session needs an active user, so a code that was sent for an invited user also accepts the invitation. */
-export async function confirmPasswordReset(context: SystemContext, input: RedeemCodeInput): Promise<Session> {
+export async function confirmPasswordReset(
+  context: SystemContext,
+  input: RedeemCodeInput,
+  device: sessionService.ClientDevice,
+): Promise<Session> {
+  const recipient = await accountCodeService.getCodeUser(context, input.code, "reset");
+  await totpCodeService.assertSignInCode(context, recipient, input.totpCode);
+
   const session = await runInTransaction(context, async (transactionContext) => {
     const codeUser = await accountCodeService.getCodeUser(transactionContext, input.code, "reset");
     const user = codeUser.status === "invited" ? await activateInvitedUser(transactionContext, codeUser) : codeUser;
     await replacePassword(transactionContext, user, input.password, null);
-    return sessionService.createSession(transactionContext, user.id);
+    await sessionService.recordSignIn(transactionContext, user, device);
+    return sessionService.createSession(transactionContext, user.id, { device });
   });
   await throttleService.clearAttempts(context, "password", session.user.email);
   return session;

@@ -8,7 +8,7 @@ import * as facilityRepository from "../../repositories/facility/facilityReposit
 import * as userRepository from "../../repositories/facility/userRepository";
 import * as jobRepository from "../../repositories/operations/jobRepository";
 import * as userService from "../facility/userService";
-import { buildServiceContext, runInTransaction, type ServiceContext, type SystemContext } from "../serviceContext";
+import { runInTransaction, type ServiceContext, type SystemContext } from "../serviceContext";
 import * as accountCodeService from "./accountCodeService";
 import * as authService from "./authService";
 import * as throttleService from "./throttleService";
@@ -90,11 +90,7 @@ export async function confirmEmailChange(
     }
     await accountRepository.deleteCodesByEmail(db, requester.email, ["reset", "email_change"]);
 
-    for (const user of await userRepository.listAccountUsers(db, requester.authId)) {
-      const facility = await facilityRepository.getFacility(db, user.facilityId);
-      const userContext = buildServiceContext(transactionContext, { user, facility });
-      await userService.recordUserChange(userContext, "user.email_changed", user.id);
-    }
+    await userService.recordAccountChange(transactionContext, "user.email_changed", requester.authId);
     await enqueueNotice(transactionContext, requester, newEmail, "confirmed");
     return { email: newEmail };
   });

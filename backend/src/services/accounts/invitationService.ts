@@ -3,6 +3,7 @@ import * as argon2 from "@node-rs/argon2";
 import { z } from "zod";
 import { DomainError } from "../../domainError";
 import * as accountRepository from "../../repositories/accounts/accountRepository";
+import * as knownDeviceRepository from "../../repositories/accounts/knownDeviceRepository";
 import * as facilityRepository from "../../repositories/facility/facilityRepository";
 import * as jobRepository from "../../repositories/operations/jobRepository";
 import * as userRepository from "../../repositories/facility/userRepository";
@@ -10,6 +11,7 @@ import * as accountCodeService from "./accountCodeService";
 import * as authService from "./authService";
 import { runInTransaction, type FacilityContext, type SystemContext } from "../serviceContext";
 import * as sessionService from "./sessionService";
+import * as totpCodeService from "./totpCodeService";
 
 export const SEND_INVITATION_JOB = "sendInvitation";
 
@@ -50,12 +52,15 @@ export async function previewInvitation(context: SystemContext, code: string): P
 /** Creates the account, or links the user to the existing account for that address without changing its password. */
 export async function acceptInvitation(
   context: SystemContext,
-  { code, password, language }: AcceptInvitationInput,
+  { code, password, totpCode, language }: AcceptInvitationInput,
+  device: sessionService.ClientDevice,
 ): Promise<Session> {
-  const { email, hasAccount } = await previewInvitation(context, code);
-  if (hasAccount && !(await authService.verifyPassword(context, email, password))) {
+  const invitee = await accountCodeService.getCodeUser(context, code, "invitation");
+  const hasAccount = (await accountRepository.findAccount(context.db, invitee.email)) !== null;
+  if (hasAccount && !(await authService.verifyPassword(context, invitee.email, password))) {
     throw new DomainError("PASSWORD_INCORRECT", "password must be the existing account's current password");
   }
+  await totpCodeService.assertSignInCode(context, invitee, totpCode);
   const passwordHash = await argon2.hash(password);
 
   return runInTransaction(context, async (transactionContext) => {
@@ -64,6 +69,13 @@ export async function acceptInvitation(
     const account = await accountRepository.findOrInsertAccount(db, user.email, passwordHash);
     await accountRepository.deleteUserCodes(db, [user.id]);
     await userRepository.updateUser(db, user.id, { authId: account.id, status: "active", language });
-    return sessionService.createSession(transactionContext, user.id);
+    const session = await sessionService.createSession(transactionContext, user.id, { device });
+    if (hasAccount) {
+      await sessionService.recordSignIn(transactionContext, session.user, device);
+    } else {
+      // The device that creates the account causes no email.
+      await knownDeviceRepository.insertDevice(db, account.id, device.hash);
+    }
+    return session;
   });
 }

@@ -7,6 +7,8 @@ const THROTTLES = {
   password: { attemptLimit: 10, windowSeconds: 15 * 60 },
   resetEmail: { attemptLimit: 5, windowSeconds: 60 * 60 },
   emailChange: { attemptLimit: 5, windowSeconds: 60 * 60 },
+  totp: { attemptLimit: 5, windowSeconds: 15 * 60 },
+  totpThrottledNotice: { attemptLimit: 1, windowSeconds: 24 * 60 * 60 },
 };
 type ThrottleName = keyof typeof THROTTLES;
 
@@ -24,14 +26,14 @@ function createLimiter(context: SystemContext, throttleName: ThrottleName): Rate
   });
 }
 
-/** Counts an attempt for `email`, whether or not an account has that address. Returns false past the limit. */
+/** Counts an attempt for `key`: an account id, or an address that may have no account. Returns false past the limit. */
 export async function consumeAttempt(
   context: SystemContext,
   throttleName: ThrottleName,
-  email: string,
+  key: string,
 ): Promise<boolean> {
   try {
-    await createLimiter(context, throttleName).consume(computeSha256(email));
+    await createLimiter(context, throttleName).consume(computeSha256(key));
     return true;
   } catch (rejection) {
     if (rejection instanceof RateLimiterRes) {
@@ -41,8 +43,8 @@ export async function consumeAttempt(
   }
 }
 
-export async function clearAttempts(context: SystemContext, throttleName: ThrottleName, email: string): Promise<void> {
-  await createLimiter(context, throttleName).delete(computeSha256(email));
+export async function clearAttempts(context: SystemContext, throttleName: ThrottleName, key: string): Promise<void> {
+  await createLimiter(context, throttleName).delete(computeSha256(key));
 }
 
 export async function deleteExpiredCounters(context: SystemContext): Promise<void> {

@@ -1,6 +1,7 @@
 import { isDeepStrictEqual } from "node:util";
 import { getLocalDate, type Facility, type Identity, type UpdateFacilityInput } from "@nidelle/contracts";
 import { assertCurrentVersion, DomainError } from "../../domainError";
+import { assertTotpEnabled } from "../../policies/totpPolicy";
 import { HOME_FACILITY_GROUP } from "../../locales/facility/homeFacilityGroup";
 import * as assignmentRepository from "../../repositories/facility/assignmentRepository";
 import * as facilityRepository from "../../repositories/facility/facilityRepository";
@@ -56,6 +57,9 @@ export async function updateFacility(context: ServiceContext, input: UpdateFacil
   await facilityRepository.lockFacility(context.db, context.facility.id);
   const storedFacility = await facilityRepository.getFacility(context.db, context.facility.id);
   assertCurrentVersion(storedFacility, input.version);
+  if (input.isStaffTotpRequired) {
+    assertTotpEnabled(context.actor);
+  }
   const { openingTime = storedFacility.openingTime, closingTime = storedFacility.closingTime } = input;
   if (closingTime <= openingTime) {
     throw new DomainError(
@@ -75,6 +79,10 @@ export async function updateFacility(context: ServiceContext, input: UpdateFacil
     pastOpenWeekdays,
   });
   await recordAuditEvent(context, { action: "facility.updated", recordId: facility.id });
+  if (facility.isStaffTotpRequired !== storedFacility.isStaffTotpRequired) {
+    const action = facility.isStaffTotpRequired ? "facility.totp_required" : "facility.totp_optional";
+    await recordAuditEvent(context, { action, recordId: facility.id });
+  }
   await publishEvent(context, { kind: "facility" }, { type: "resync", payload: {} });
   return facility;
 }

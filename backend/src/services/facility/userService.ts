@@ -24,7 +24,7 @@ import { getOnlyItem } from "../../utils/arrays";
 import { recordAuditEvents } from "../privacy/auditService";
 import * as invitationService from "../accounts/invitationService";
 import { publishResourceChange, publishResync } from "../operations/realtimeService";
-import type { ServiceContext } from "../serviceContext";
+import { buildServiceContext, type ServiceContext, type SystemContext } from "../serviceContext";
 
 export function listUsers(context: ServiceContext, query: UserQuery): Promise<Page<User>> {
   return userRepository.listUsers(context.db, context.facility.id, query);
@@ -113,6 +113,18 @@ export function recordUserChange(
   userId: string,
 ): Promise<void> {
   return recordUserChanges(context, action, [userId]);
+}
+
+/** Records a change to a login for each of its users, with that user as the actor. */
+export async function recordAccountChange(
+  context: SystemContext,
+  action: AuditActionOf<"user">,
+  authId: string | null,
+): Promise<void> {
+  for (const user of await userRepository.listAccountUsers(context.db, authId)) {
+    const facility = await facilityRepository.getFacility(context.db, user.facilityId);
+    await recordUserChange(buildServiceContext(context, { user, facility }), action, user.id);
+  }
 }
 
 /** Creates the users with `status=not_invited`, and sends no invitation. */

@@ -56,7 +56,7 @@ export function registerDevice(
       createdAt,
     });
     await sessionService.revokeSession(context, sessionId);
-    const session = await sessionService.createSession(context, actor.id, device);
+    const session = await sessionService.createSession(context, actor.id, { sharedDevice: device });
 
     await recordAuditEvent(context, { action: "shared_device.registered", recordId: device.id, details: input });
     await publishDeviceChange(context);
@@ -69,6 +69,7 @@ export async function createDeviceSession(
   context: SystemContext,
   authId: string | null,
   deviceToken: string,
+  clientDevice: sessionService.ClientDevice,
 ): Promise<Session> {
   const device = await authenticateDevice(context, deviceToken);
   const staffUsers = (await userRepository.listAccountUsers(context.db, authId)).filter(
@@ -81,7 +82,7 @@ export async function createDeviceSession(
       `The account has no active staff user in the facility of device id=${device.id}`,
     );
   }
-  const session = await sessionService.createSession(context, user.id, device);
+  const session = await sessionService.createSession(context, user.id, { device: clientDevice, sharedDevice: device });
   await publishDeviceChange(buildFacilityContext(context, session.facility));
   return session;
 }
