@@ -6,6 +6,7 @@ import { nativeKeyboardAdapters } from "../src/adapters/native/keyboardAdapters"
 import { loadAuthStore } from "../src/auth/authStore";
 // The app imports this module dynamically. Transforming it then would count towards the timeout of the first query.
 import "../src/navigation/appScreens";
+import { createAccountAdapters } from "./adapters/accountAdapters";
 import { createDeviceAdapters } from "./adapters/deviceAdapters";
 import { createNotificationAdapters } from "./adapters/notificationAdapters";
 import { createNetworkAdapters } from "./adapters/networkAdapters";
@@ -28,6 +29,7 @@ export function createDevice(server, apiUrls = {}) {
   return {
     adapters: {
       ...createDeviceAdapters(server),
+      ...createAccountAdapters(),
       ...nativeKeyboardAdapters,
       ...createArchiveAdapters(),
       ...createSpreadsheetAdapters(),

@@ -1,3 +1,4 @@
+import type { AccountAdapters } from "./accountAdapters";
 import type { DeviceAdapters } from "./deviceAdapters";
 import type { KeyboardAdapters } from "./keyboardAdapters";
 import type { PdfAdapters } from "./pdfAdapters";
@@ -9,6 +10,7 @@ import type { ArchiveAdapters } from "./archiveAdapters";
 
 /** Every platform capability that the app uses. An entry point passes the native or the browser implementations. */
 export type Adapters = DeviceAdapters &
+  AccountAdapters &
   KeyboardAdapters &
   NotificationAdapters &
   NetworkAdapters &

@@ -15,6 +15,7 @@ import { SCROLLBAR_CLASSES } from "../theme/scrollbar";
 import { useLayout } from "../theme/useLayout";
 import { AppText } from "./AppText";
 import { IconButton } from "./Button";
+import { Lockable } from "./layout/Lockable";
 
 interface SheetProps {
   title: string;
@@ -45,7 +46,9 @@ export function SheetSequence({ title, children }: Pick<SheetProps, "title" | "c
       aria-label={title}
       onRequestClose={() => activeSheetRef.current?.onClose()}
     >
-      <ActiveSheetContext value={activeSheetRef}>{children}</ActiveSheetContext>
+      <Lockable>
+        <ActiveSheetContext value={activeSheetRef}>{children}</ActiveSheetContext>
+      </Lockable>
     </Modal>
   );
 }

@@ -30,7 +30,9 @@ export interface Submission {
 }
 
 function isTemporaryError(error: unknown): boolean {
-  return isRetryableError(error) || hasErrorCode(error, "UNAUTHENTICATED");
+  return (
+    isRetryableError(error) || hasErrorCode(error, "UNAUTHENTICATED") || hasErrorCode(error, "TOTP_SETUP_REQUIRED")
+  );
 }
 
 /** Sends the entries of an Outbox, and stores each result. See docs/offline.md for the rules. */

@@ -1,4 +1,5 @@
 import type { Adapters } from "../adapters";
+import { browserAccountAdapters } from "./accountAdapters";
 import { browserDeviceAdapters } from "./deviceAdapters";
 import { browserKeyboardAdapters } from "./keyboardAdapters";
 import { browserPdfAdapters } from "./pdfAdapters";
@@ -10,6 +11,7 @@ import { browserArchiveAdapters } from "./archiveAdapters";
 
 export const browserAdapters: Adapters = {
   ...browserDeviceAdapters,
+  ...browserAccountAdapters,
   ...browserKeyboardAdapters,
   ...browserNotificationAdapters,
   ...browserNetworkAdapters,

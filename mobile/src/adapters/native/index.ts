@@ -1,4 +1,5 @@
 import type { Adapters } from "../adapters";
+import { nativeAccountAdapters } from "./accountAdapters";
 import { nativeDeviceAdapters } from "./deviceAdapters";
 import { nativeKeyboardAdapters } from "./keyboardAdapters";
 import { nativePdfAdapters } from "./pdfAdapters";
@@ -10,6 +11,7 @@ import { nativeArchiveAdapters } from "./archiveAdapters";
 
 export const nativeAdapters: Adapters = {
   ...nativeDeviceAdapters,
+  ...nativeAccountAdapters,
   ...nativeKeyboardAdapters,
   ...nativeNotificationAdapters,
   ...nativeNetworkAdapters,

@@ -2,12 +2,12 @@ import { MIN_PASSWORD_LENGTH, redeemCodeSchema, type RedeemCodeInput } from "@ni
 import type { ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import type { ApiMutation } from "../../api/useApi";
+import { TotpChallenge } from "../../components/accounts/TotpCodeField";
 import { Button } from "../../components/Button";
 import { TextField } from "../../components/form/TextField";
 import { useSchemaForm } from "../../components/form/useSchemaForm";
-import { ErrorNotice } from "../../components/Notice";
 
-const passwordFormSchema = redeemCodeSchema.pick({ password: true });
+const passwordFormSchema = redeemCodeSchema.pick({ password: true, totpCode: true });
 
 interface PasswordFormProps {
   code: string;
@@ -24,7 +24,7 @@ export function PasswordForm({
 }: PasswordFormProps): ReactElement {
   const { t } = useTranslation("accounts");
   const form = useSchemaForm(passwordFormSchema, { password: "" });
-  const submitForm = form.handleSubmit(({ password }) => mutation.mutate({ code, password }));
+  const submitForm = form.handleSubmit((input) => mutation.mutate({ ...input, code }));
 
   return (
     <>
@@ -36,7 +36,7 @@ export function PasswordForm({
         hint={isExistingPassword ? t("invitation.existingAccount") : t("password.hint", { limit: MIN_PASSWORD_LENGTH })}
         onSubmitEditing={submitForm}
       />
-      <ErrorNotice error={mutation.error} />
+      <TotpChallenge control={form.control} name="totpCode" error={mutation.error} onSubmitEditing={submitForm} />
       <Button isLarge label={submitLabel} isLoading={mutation.isPending} onPress={submitForm} />
     </>
   );

@@ -23,7 +23,7 @@ import { UserStatusBadge } from "../../components/facility/UserStatusBadge";
 import { PersonRow } from "../../components/faces/PersonRow";
 
 function UserDetails({ user, onDeleted }: { user: UserRecord; onDeleted(): void }): ReactElement {
-  const { t } = useTranslation(["facility", "common", "meals"]);
+  const { t } = useTranslation(["facility", "common", "meals", "accounts"]);
   const navigation = useAppNavigation();
   const assignedGroups = useGroupOptions().filter((option) => user.groupIds.includes(option.value));
 
@@ -45,6 +45,9 @@ function UserDetails({ user, onDeleted }: { user: UserRecord; onDeleted(): void 
         >
           <UserStatusBadge status={user.status} />
           {user.canManageMeals && <Badge icon="restaurant" tone="meals" label={t("meals:kitchen.permission")} />}
+          {isStaff(user) && user.isTotpEnabled && (
+            <Badge icon="shield-checkmark" tone="success" label={t("accounts:totp.title")} />
+          )}
         </PersonRow>
       </Card>
       <FactList

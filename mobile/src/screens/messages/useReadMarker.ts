@@ -4,6 +4,7 @@ import { useEffect, useState, useSyncExternalStore } from "react";
 import { AppState } from "react-native";
 import { useMarkConversationRead } from "../../api/messages/queries";
 import { useSession } from "../../auth/useSession";
+import { useIsLocked } from "../../components/layout/Lockable";
 import { useConnectionStatus } from "../../realtime/useSocket";
 
 function subscribeToAppState(onChange: () => void): () => void {
@@ -28,11 +29,12 @@ export function useReadMarker(conversationId: string, messages: Message[]): Read
   const { mutate: markRead } = useMarkConversationRead(conversationId);
   const isFocused = useIsFocused();
   const isInForeground = useSyncExternalStore(subscribeToAppState, () => AppState.currentState !== "background");
+  const isLocked = useIsLocked();
   const isOffline = useConnectionStatus() === "offline";
 
   const unreadMessages = messages.filter(({ senderId, readBy }) => senderId !== user.id && !readBy.includes(user.id));
   const lastUnreadSequence = unreadMessages.filter(({ sequence }) => sequence <= displayedSequence).at(-1)?.sequence;
-  const canMarkRead = isFocused && isInForeground && !isOffline;
+  const canMarkRead = isFocused && isInForeground && !isLocked && !isOffline;
 
   useEffect(() => {
     if (canMarkRead && lastUnreadSequence !== undefined) {
