@@ -11,12 +11,14 @@ const USAGE_DESCRIPTIONS = {
   fr: {
     NSCameraUsageDescription:
       "Nidelle utilise l’appareil photo pour prendre les photos et les vidéos que vous partagez.",
+    NSFaceIDUsageDescription: "Nidelle utilise Face ID pour se déverrouiller.",
     NSMicrophoneUsageDescription: "Nidelle utilise le micro pour enregistrer le son de vos vidéos.",
     NSPhotoLibraryUsageDescription: "Nidelle accède aux photos et aux vidéos que vous choisissez de partager.",
     NSPhotoLibraryAddUsageDescription: "Nidelle ajoute à votre galerie les photos et les vidéos que vous téléchargez.",
   },
   en: {
     NSCameraUsageDescription: "Nidelle uses the camera to take the photos and videos that you share.",
+    NSFaceIDUsageDescription: "Nidelle uses Face ID to unlock.",
     NSMicrophoneUsageDescription: "Nidelle uses the microphone to record the sound of your videos.",
     NSPhotoLibraryUsageDescription: "Nidelle accesses the photos and videos that you choose to share.",
     NSPhotoLibraryAddUsageDescription: "Nidelle adds the photos and videos that you download to your library.",
@@ -85,6 +87,7 @@ module.exports = function buildAppConfig({ projectRoot }) {
       "@react-native-community/datetimepicker",
       "expo-image-picker",
       ["expo-camera", { barcodeScannerEnabled: false }],
+      "expo-local-authentication",
       ["expo-media-library", { granularPermissions: [] }],
       [
         "expo-build-properties",
@@ -98,7 +101,7 @@ module.exports = function buildAppConfig({ projectRoot }) {
       [require.resolve("./config/withAndroidResource"), { type: "drawable", fileName: "ic_notification.xml" }],
       require.resolve("./config/withBackupExclusion"),
       require.resolve("./config/withAsyncStorageSize"),
-      ["expo-secure-store", { configureAndroidBackup: false, faceIDPermission: false }],
+      ["expo-secure-store", { configureAndroidBackup: false }],
       // By default, React Native mirrors the layout on a device whose language is right-to-left.
       ["expo-localization", { supportedLocales: ["fr", "en"], supportsRTL: false }],
       [

@@ -26,6 +26,7 @@ import { seedCertifications } from "./seedCertifications";
 import { seedReports } from "./seedReports";
 import { seedPrivacy } from "./seedPrivacy";
 import { seedRollCalls } from "./seedRollCalls";
+import { seedSessions } from "./seedSessions";
 import { seedRooms } from "./seedRooms";
 
 /** Creates the region's demo facilities through the services, so that the data obeys the same rules as real data. */
@@ -53,6 +54,7 @@ export async function seedRegion(context: SystemContext): Promise<void> {
     await seedReports(demo);
     await seedPrivacy(demo);
     await seedEnrollments(demo);
+    await seedSessions(demo);
     await seedNotifications(demo);
   }
   // The worker or the first reader renders each PDF later, so the start does not wait for them.

@@ -109,13 +109,13 @@ export const accessCases = [
   { route: "POST /auth/totp/disable", expected: GUARDIAN_CODE, buildRequest: buildReauthentication },
   {
     route: "GET /me/sessions",
-    expected: GUARDIAN_DATA,
+    expected: { ...GUARDIAN_DATA, otherRoomTabletManager: 403 },
     buildRequest: async (fixture) => ({ protectedValue: await getGuardianSessionId(fixture) }),
   },
-  { route: "DELETE /me/sessions", expected: ANY_SESSION },
+  { route: "DELETE /me/sessions", expected: { ...ANY_SESSION, otherRoomTabletManager: 403 } },
   {
     route: "DELETE /me/sessions/:id",
-    expected: { ...CHILD_RECORD, manager: 404, educator: 404 },
+    expected: { ...CHILD_RECORD, manager: 404, educator: 404, otherRoomTabletManager: 403 },
     buildRequest: async (fixture) => ({ params: { id: await getGuardianSessionId(fixture) } }),
   },
   {

@@ -10,8 +10,10 @@ import {
   type Region,
   type RequestResetInput,
   type Session,
+  type SignInFields,
 } from "@nidelle/contracts";
 import { useMutation, useQuery, type UseQueryResult } from "@tanstack/react-query";
+import { loadSignInDevice } from "../auth/loadSignInDevice";
 import type { Runtime } from "../runtime/runtime";
 import { useRuntime } from "../runtime/useRuntime";
 import { createApiClient, type ApiClient } from "./apiClient";
@@ -36,14 +38,15 @@ function revokeCurrentToken(runtime: Runtime): void {
 }
 
 /** A request with no token that returns a session. The session replaces the current one, if any. */
-function useSignInMutation<Input>(
+function useSignInMutation<Input extends SignInFields>(
   region: Region,
   requestSession: (api: ApiClient, input: Input) => Promise<Session>,
 ): ApiMutation<Input> {
   const runtime = useRuntime();
   return useMutation({
     async mutationFn(input: Input) {
-      const session = await requestSession(createRegionClient(runtime, region), input);
+      const device = await loadSignInDevice(runtime.adapters);
+      const session = await requestSession(createRegionClient(runtime, region), { ...input, device });
       revokeCurrentToken(runtime);
       await runtime.authStore.getState().startSession(session);
     },

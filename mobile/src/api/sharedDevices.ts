@@ -7,6 +7,7 @@ import {
 } from "@nidelle/contracts";
 import { useMutation } from "@tanstack/react-query";
 import { useEffect } from "react";
+import { loadSignInDevice } from "../auth/loadSignInDevice";
 import { hashPin } from "../auth/pinHash";
 import type { LocalSharedDevice } from "../auth/sharedDeviceStorage";
 import { useSharedDeviceState } from "../auth/useSharedDeviceState";
@@ -40,7 +41,10 @@ export function useSharedDeviceLogin({
   return useMutation({
     async mutationFn({ pin, ...credentials }) {
       const api = createRegionClient(runtime, facility.region);
-      const session = await api.callEndpoint(accountEndpoints.logInUser, { body: { ...credentials, deviceToken } });
+      const device = await loadSignInDevice(runtime.adapters);
+      const session = await api.callEndpoint(accountEndpoints.logInUser, {
+        body: { ...credentials, device, deviceToken },
+      });
       await runtime.sharedDeviceStore
         .getState()
         .enrollMember(session, await hashPin(pin, runtime.adapters.generateUuid()));

@@ -1,3 +1,4 @@
+import { needsTotpSetup } from "@nidelle/contracts";
 import { createNativeStackNavigator } from "@react-navigation/native-stack";
 import type { ReactElement } from "react";
 import { useSharedDeviceVerification } from "../api/sharedDevices";
@@ -21,7 +22,9 @@ export function RootStack(): ReactElement {
   const region = useAuthState((state) => state.region);
   const session = useAuthState((state) => state.session);
   const device = useSharedDeviceState((state) => state.device);
-  const firstMember = device?.members[0];
+  // The server refuses the reads of a member who has yet to set up two-step sign-in.
+  const firstMember =
+    device?.members.find(({ user }) => !needsTotpSetup({ user, facility: device.facility })) ?? device?.members[0];
   useSharedDeviceVerification();
 
   return (

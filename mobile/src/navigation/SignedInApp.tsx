@@ -14,6 +14,8 @@ import { useRecoveredFileToast } from "../media/useRecoveredFiles";
 import { CacheErrorBoundary } from "../offline/CacheErrorBoundary";
 import { ConnectionBanner } from "../offline/ConnectionBanner";
 import { useLiveUpdates } from "../realtime/useLiveUpdates";
+import { BiometricLock } from "../screens/accounts/security/BiometricLock";
+import { TotpSetupGate } from "../screens/accounts/security/TotpSetupGate";
 import { LockScreen } from "../screens/sharedDevices/LockScreen";
 import { DeferredCodeProvider } from "./DeferredCode";
 import { RoleTabs } from "./RoleTabs";
@@ -66,12 +68,14 @@ export function SignedInApp({ session }: { session: Session }): ReactElement {
         <SessionEffects />
         {isSharedDevice && <UnlockedDeviceEffects />}
         <ScreenBannerContext value={<ConnectionBanner />}>
-          <RoleTabs key={session.user.role} />
+          <TotpSetupGate>
+            <RoleTabs key={session.user.role} />
+          </TotpSetupGate>
         </ScreenBannerContext>
       </MessagesProvider>
     </SessionServices>
   );
-  return isSharedDevice ? <IdleLock>{app}</IdleLock> : app;
+  return isSharedDevice ? <IdleLock>{app}</IdleLock> : <BiometricLock>{app}</BiometricLock>;
 }
 
 /** A locked device reads the room with the session of `member`, and keeps sending every member's entries. */

@@ -60,7 +60,9 @@ export type AppParamList = {
   ChangeEmail: undefined;
   ChangePassword: undefined;
   PhoneForm: undefined;
+  Security: undefined;
   Settings: undefined;
+  TotpSetup: undefined;
   SharedDeviceList: undefined;
   SharedDeviceForm: undefined;
 

@@ -2,6 +2,7 @@ import type { LoginInput, Region } from "@nidelle/contracts";
 import type { ComponentType } from "react";
 import type { Adapters } from "../adapters/adapters";
 import { loadAuthStore, type AuthStore } from "../auth/authStore";
+import { loadBiometricLockStore, type BiometricLockStore } from "../auth/biometricLockStore";
 import { loadSharedDeviceStore, type SharedDeviceStore } from "../auth/sharedDeviceStore";
 import { loadProvisionalRollCallStore, type ProvisionalRollCallStore } from "../offline/provisionalRollCallStore";
 import { loadAppearanceStore, type AppearanceStore } from "../theme/appearanceStore";
@@ -22,6 +23,7 @@ export interface RuntimeOptions {
 export interface Runtime extends RuntimeOptions {
   authStore: AuthStore;
   appearanceStore: AppearanceStore;
+  biometricLockStore: BiometricLockStore;
   sharedDeviceStore: SharedDeviceStore;
   provisionalRollCallStore: ProvisionalRollCallStore;
 }
@@ -33,6 +35,9 @@ export async function loadRuntime(options: RuntimeOptions): Promise<Runtime> {
     loadAppearanceStore(adapters),
     loadProvisionalRollCallStore(adapters.storage),
   ]);
-  const sharedDeviceStore = await loadSharedDeviceStore(adapters, authStore);
-  return { ...options, authStore, appearanceStore, sharedDeviceStore, provisionalRollCallStore };
+  const [sharedDeviceStore, biometricLockStore] = await Promise.all([
+    loadSharedDeviceStore(adapters, authStore),
+    loadBiometricLockStore(adapters, authStore),
+  ]);
+  return { ...options, authStore, appearanceStore, biometricLockStore, sharedDeviceStore, provisionalRollCallStore };
 }

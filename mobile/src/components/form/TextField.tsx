@@ -20,6 +20,8 @@ const INPUT_KINDS = {
   password: { autoCapitalize: "none", autoComplete: "current-password", autoCorrect: false },
   newPassword: { autoCapitalize: "none", autoComplete: "new-password", autoCorrect: false },
   pin: { inputMode: "numeric", autoComplete: "off" },
+  oneTimeCode: { inputMode: "numeric", autoComplete: "one-time-code" },
+  recoveryCode: { autoCapitalize: "characters", autoComplete: "off", autoCorrect: false },
 } satisfies Record<string, TextInputProps>;
 
 interface InputOptions extends Pick<TextInputProps, "placeholder" | "editable" | "autoFocus" | "maxLength"> {

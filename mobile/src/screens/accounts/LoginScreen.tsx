@@ -4,13 +4,14 @@ import { useTranslation } from "react-i18next";
 import { useLogin } from "../../api/accounts";
 import { useAuthState } from "../../auth/useAuthState";
 import { useSharedDeviceState } from "../../auth/useSharedDeviceState";
+import { TotpChallenge } from "../../components/accounts/TotpCodeField";
 import { Button } from "../../components/Button";
 import { Card } from "../../components/Card";
 import { TextField } from "../../components/form/TextField";
 import { useSchemaForm } from "../../components/form/useSchemaForm";
 import { IconTile } from "../../components/Icon";
 import { ListRow } from "../../components/ListRow";
-import { ErrorNotice, Notice } from "../../components/Notice";
+import { Notice } from "../../components/Notice";
 import { DeviceUnsentNotice } from "../../offline/DeviceUnsentNotice";
 import { useRuntime } from "../../runtime/useRuntime";
 import { AuthLayout } from "../../components/accounts/AuthLayout";
@@ -45,7 +46,7 @@ export function LoginScreen({ region }: { region: Region }): ReactElement {
         label={t("password.label")}
         onSubmitEditing={submitForm}
       />
-      <ErrorNotice error={login.error} />
+      <TotpChallenge control={form.control} name="totpCode" error={login.error} onSubmitEditing={submitForm} />
       <Button isLarge label={t("login.submit")} isLoading={login.isPending} onPress={submitForm} />
       <Button variant="text" label={t("login.forgotPassword")} onPress={() => navigation.navigate("RequestReset")} />
       <Card>

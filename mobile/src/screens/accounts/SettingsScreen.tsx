@@ -52,6 +52,14 @@ export function SettingsScreen(): ReactElement {
             title={t("password.change")}
             onPress={() => navigation.navigate("ChangePassword")}
           />
+          {!user.sharedDeviceGroupId && (
+            <ListRow
+              leading={<IconTile name="shield-checkmark" />}
+              title={t("settings.security")}
+              subtitle={t("settings.securityHint")}
+              onPress={() => navigation.navigate("Security")}
+            />
+          )}
           <ListRow
             leading={<IconTile name="notifications" />}
             title={t("notifications:preferences.title")}

@@ -1,6 +1,7 @@
 import type { Home } from "@nidelle/contracts";
 import { TASK_URGENCIES, type HomeTask } from "../../components/home/homeTask";
 import { useAbsenceTasks } from "../absences/useAbsenceTasks";
+import { useAccountTasks } from "../accounts/useAccountTasks";
 import { useAnnouncementTasks } from "../announcements/useAnnouncementTasks";
 import { useAttendanceTasks } from "../attendance/useAttendanceTasks";
 import { useCertificationTasks } from "../certifications/useCertificationTasks";
@@ -40,6 +41,7 @@ export function useHomeTasks(home: Home): HomeTask[] {
     ...useReportTasks(home),
     ...useCertificationTasks(home),
     ...useFacilityTasks(home),
+    ...useAccountTasks(),
   ].filter((task) => !!task);
   return TASK_URGENCIES.flatMap((urgency) => tasks.filter((task) => task.urgency === urgency));
 }

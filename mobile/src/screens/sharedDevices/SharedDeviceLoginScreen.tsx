@@ -5,10 +5,10 @@ import { useSharedDeviceLogin } from "../../api/sharedDevices";
 import { PIN_LENGTH, pinSchema } from "../../auth/pinHash";
 import type { LocalSharedDevice } from "../../auth/sharedDeviceStorage";
 import { AuthLayout } from "../../components/accounts/AuthLayout";
+import { TotpChallenge } from "../../components/accounts/TotpCodeField";
 import { Button } from "../../components/Button";
 import { TextField } from "../../components/form/TextField";
 import { useSchemaForm } from "../../components/form/useSchemaForm";
-import { ErrorNotice } from "../../components/Notice";
 import { DeviceUnsentNotice } from "../../offline/DeviceUnsentNotice";
 import { useRootNavigation } from "../../routing/useRootNavigation";
 
@@ -48,7 +48,7 @@ export function SharedDeviceLoginScreen({ device }: { device: LocalSharedDevice 
         hint={t("pin.hint", { length: PIN_LENGTH })}
         onSubmitEditing={submitForm}
       />
-      <ErrorNotice error={login.error} />
+      <TotpChallenge control={form.control} name="totpCode" error={login.error} onSubmitEditing={submitForm} />
       <Button isLarge label={t("accounts:login.submit")} isLoading={login.isPending} onPress={submitForm} />
       <Button
         variant="text"

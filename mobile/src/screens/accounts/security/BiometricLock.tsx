@@ -3,7 +3,6 @@ import { useTranslation } from "react-i18next";
 import { AppState, Keyboard } from "react-native";
 import { useStore } from "zustand";
 import { useSignOut } from "../../../api/accounts";
-import { useAuthState } from "../../../auth/useAuthState";
 import { AuthLayout } from "../../../components/accounts/AuthLayout";
 import { Button } from "../../../components/Button";
 import { Lockable, LockOverlayContext } from "../../../components/layout/Lockable";
@@ -23,10 +22,8 @@ function UnlockScreen({ onUnlock }: { onUnlock(): void }): ReactElement {
 
 /** Covers a personal session while the lock applies. A shared device has PINs instead. */
 export function BiometricLock({ children }: { children: ReactNode }): ReactElement {
-  const { status: deviceStatus, handleAppStateChange, unlockApp } = useStore(useRuntime().biometricLockStore);
-  const isSharedDevice = useAuthState((state) => Boolean(state.session?.user.sharedDeviceGroupId));
+  const { status, handleAppStateChange, unlockApp } = useStore(useRuntime().biometricLockStore);
   const authenticateUser = useBiometricPrompt();
-  const status = isSharedDevice ? "unlocked" : deviceStatus;
 
   async function requestUnlock(): Promise<void> {
     Keyboard.dismiss();

@@ -1,3 +1,4 @@
+import { enableTotp } from "@nidelle/dev/testing/accountFixtures";
 import { TEST_PASSWORD } from "@nidelle/dev/testing/constants";
 import {
   buildTestInstant,
@@ -178,4 +179,18 @@ describe("a shared tablet", () => {
     const expectedRecord = { authorNames: ["Camille Roy"], people: [{ checkedAt: buildTestInstant("10:00") }] };
     await waitFor(async () => expect(await listRollCalls(managerClient)).toMatchObject([expectedRecord]));
   });
+});
+
+it("asks a member who has two-step sign-in for a code", async () => {
+  const { managerClient, educatorClient, educator, device } = await launchTablet();
+  screen.unmount();
+  await managerClient.delete("/me/sessions");
+  const { totpCode } = await enableTotp(educatorClient);
+  launchApp(device);
+
+  await signIn(educator, "1397");
+  await fillField("6-digit code", totpCode);
+  await pressButton("Sign in");
+
+  expect(await screen.findByLabelText("Lock the tablet, Camille Roy")).toBeOnTheScreen();
 });
