@@ -20,8 +20,10 @@ function buildProject(platform) {
     testMatch: ["<rootDir>/src/**/*.test.{ts,tsx}"],
     resolver: "react-native-worklets/jest/resolver.js",
     transform: { "\\.[jt]sx?$": ["babel-jest", buildBabelOptions(platform)] },
-    // These are published only as ES modules, so they join the packages that the preset transforms.
-    transformIgnorePatterns: transformIgnorePatterns.map((pattern) => `${pattern}(?!any-ascii/|@noble/hashes/)`),
+    // These resolve to ES modules, so they join the packages that the preset transforms.
+    transformIgnorePatterns: transformIgnorePatterns.map(
+      (pattern) => `${pattern}(?!otpauth/|any-ascii/|@noble/hashes/)`,
+    ),
     setupFiles: ["react-native-gesture-handler/jestSetup"],
     setupFilesAfterEnv: ["<rootDir>/jest/setupEnvironment.ts"],
   };
