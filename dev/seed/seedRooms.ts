@@ -1,6 +1,8 @@
+import { randomUUID } from "node:crypto";
 import * as roomService from "@nidelle/backend/src/services/rooms/roomService";
 import * as roomSettingsService from "@nidelle/backend/src/services/rooms/roomSettingsService";
 import * as staffAttendanceService from "@nidelle/backend/src/services/rooms/staffAttendanceService";
+import * as sharedDeviceService from "@nidelle/backend/src/services/sharedDevices/sharedDeviceService";
 import type { GroupLocation, StaffEventType, User } from "@nidelle/contracts";
 import { buildPastContext, listOpenDates, type DemoFacility } from "./demoFacility";
 
@@ -62,6 +64,14 @@ async function seedLocations(demo: DemoFacility, date: string): Promise<void> {
   }
 }
 
+async function seedSharedDevice({ context, groups }: DemoFacility): Promise<void> {
+  const group = groups[1];
+  if (group) {
+    // The seed has no session for the registration to revoke.
+    await sharedDeviceService.registerDevice(context, randomUUID(), { groupId: group.id, name: "Tablette verte" });
+  }
+}
+
 export async function seedRooms(demo: DemoFacility): Promise<void> {
   const dates = listOpenDates(demo).slice(-SEEDED_DATE_COUNT);
   const events = listDayEvents(demo);
@@ -71,5 +81,6 @@ export async function seedRooms(demo: DemoFacility): Promise<void> {
     await seedStaffDay(demo, date, recordedEvents);
     await seedLocations(demo, date);
   }
+  await seedSharedDevice(demo);
   await roomSettingsService.updateSettings(demo.context, { isChildLookupEnabled: demo.groups.length > 1 });
 }

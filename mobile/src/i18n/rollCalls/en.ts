@@ -44,7 +44,7 @@ export const en: typeof fr = {
     allConsents: "Every child who is here has a signed outing consent.",
     unknownConsents: "Consents couldn’t be checked yet.",
     medications: "To bring",
-    noMedications: "No auto-injector or dose to bring.",
+    noMedications: "The medications on file include no auto-injector or dose to bring.",
     unknownMedications: "Medications couldn’t be checked yet.",
     rescue: "Auto-injector or rescue",
     dose: "{{time}} dose",

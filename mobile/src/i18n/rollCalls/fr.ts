@@ -42,7 +42,7 @@ export const fr = {
     allConsents: "Chaque enfant présent a une autorisation de sortie signée.",
     unknownConsents: "Les autorisations n’ont pas encore pu être vérifiées.",
     medications: "À apporter",
-    noMedications: "Aucun auto-injecteur ni aucune dose à apporter.",
+    noMedications: "Aucun auto-injecteur ni aucune dose dans les médicaments inscrits.",
     unknownMedications: "Les médicaments n’ont pas encore pu être vérifiés.",
     rescue: "Auto-injecteur ou urgence",
     dose: "Dose de {{time}}",

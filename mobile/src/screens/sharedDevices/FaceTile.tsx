@@ -24,7 +24,7 @@ export function FaceTile({ personId, name, isChecked, onPress, children }: FaceT
       role={isChecked === undefined ? "button" : "checkbox"}
       aria-checked={isChecked}
       onPress={() => onPress()}
-      className={`items-center gap-1 rounded-card border px-1 py-3 active:opacity-60 ${isWide ? "w-40" : "w-[31%]"} ${stateClasses}`}
+      className={`items-center gap-1 rounded-card border px-1 py-3 active:opacity-60 ${isWide ? "w-[156px]" : "w-[31%]"} ${stateClasses}`}
     >
       <Avatar personId={personId} name={name} size={FACE_SIZES_DP[isWide ? "wide" : "phone"]} />
       <AppText variant="strong" className="text-center">
