@@ -59,7 +59,12 @@ export const accessCases = [
   },
   {
     route: "GET /visitor-roster",
-    expected: { ...ANY_EDUCATOR, educator: "filtered", otherGroupEducator: "filtered" },
+    expected: {
+      ...ANY_EDUCATOR,
+      educator: "filtered",
+      otherGroupEducator: "filtered",
+      otherRoomTabletManager: "allowed",
+    },
     async buildRequest({ managerClient, child }) {
       await enableChildLookup(managerClient);
       return { protectedValue: child.id };

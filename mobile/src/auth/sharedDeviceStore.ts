@@ -1,6 +1,6 @@
 import type { Session, SharedDeviceRegistration } from "@nidelle/contracts";
 import { createStore, type StoreApi } from "zustand";
-import { deleteReadCache } from "../offline/readCache/readCache";
+import { deleteReadCache } from "../offline/readCache/cacheDeletion";
 import type { AuthStore } from "./authStore";
 import { verifyPin, type PinHash } from "./pinHash";
 import {

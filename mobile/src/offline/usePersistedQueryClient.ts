@@ -4,7 +4,8 @@ import { useEffect, useState } from "react";
 import { createQueryClient } from "../api/queryClient";
 import { buildQueryKey } from "../api/useEndpoint";
 import { useRuntime } from "../runtime/useRuntime";
-import { deleteReadCache, persistReadCache, restoreReadCache, type CacheWriter } from "./readCache/readCache";
+import { deleteReadCache } from "./readCache/cacheDeletion";
+import { persistReadCache, restoreReadCache, type CacheWriter } from "./readCache/readCache";
 
 /** Home is refetched after every change and reconnection, so its age is the age of the device's data. */
 export function getLastSyncTimeMs(queryClient: QueryClient): number {

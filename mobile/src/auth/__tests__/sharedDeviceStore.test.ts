@@ -41,6 +41,7 @@ async function cacheResponse({ adapters }, { user }, endpoint, fields = {}) {
   await queryClient.fetchQuery({
     queryKey: buildQueryKey(endpoint, {}),
     meta: buildQueryMeta(endpoint, "response"),
+    staleTime: 0,
     queryFn: () => upgradeResponse(endpoint.response, fields, Date.now()),
   });
   writer.stopWrites();

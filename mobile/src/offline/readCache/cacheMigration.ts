@@ -17,8 +17,6 @@ import type { QuerySource } from "../../api/queryClient";
 import { buildQueryKey, buildQueryMeta } from "../../api/useEndpoint";
 import type { QueryRow } from "./queryRows";
 
-export const RELEASE_1_CACHE_KEY = "nidelle.queryCache";
-
 interface Release1Cache {
   /** `<app version>:<user id>` */
   buster: string;

@@ -5,6 +5,7 @@ import type { QuerySource } from "../../api/queryClient";
 import { upgradeResponse } from "./responseUpgrade";
 
 export const READ_CACHE_KEY_PREFIX = "nidelle.readCache.";
+export const RELEASE_1_CACHE_KEY = "nidelle.queryCache";
 
 /** One query in storage. */
 export interface QueryRow {

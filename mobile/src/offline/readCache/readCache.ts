@@ -2,11 +2,13 @@ import { DAY_MS } from "@nidelle/contracts";
 import { hashKey, type QueryClient } from "@tanstack/react-query";
 import type { AtomicStorage } from "../../adapters/deviceAdapters";
 import { createKeyedThrottle } from "../../realtime/keyedThrottle";
-import { convertRelease1Cache, RELEASE_1_CACHE_KEY } from "./cacheMigration";
+import { removeItems } from "./cacheDeletion";
+import { convertRelease1Cache } from "./cacheMigration";
 import {
   buildQueryRow,
   getRowKeyPrefixes,
   READ_CACHE_KEY_PREFIX,
+  RELEASE_1_CACHE_KEY,
   restoreQueryRow,
   type CacheOwner,
   type QueryRow,
@@ -17,16 +19,6 @@ const OPENED_AT_KEY = `${READ_CACHE_KEY_PREFIX}openedAtMs`;
 const MAX_IDLE_TIME_MS = 14 * DAY_MS;
 const QUERY_RETENTION_MS = 3 * DAY_MS;
 const WRITE_INTERVAL_MS = 1000;
-
-async function removeItems(storage: AtomicStorage, keys: string[]): Promise<void> {
-  await Promise.all(keys.map((key) => storage.removeItem(key)));
-}
-
-/** With `owner`, deletes only that user's private rows. */
-export async function deleteReadCache(storage: AtomicStorage, owner?: CacheOwner): Promise<void> {
-  const keys = await storage.listKeys(owner ? getRowKeyPrefixes(owner).user : READ_CACHE_KEY_PREFIX);
-  await removeItems(storage, [RELEASE_1_CACHE_KEY, ...keys]);
-}
 
 async function migrateRelease1Cache(storage: AtomicStorage, owner: CacheOwner): Promise<void> {
   const json = await storage.getItem(RELEASE_1_CACHE_KEY);

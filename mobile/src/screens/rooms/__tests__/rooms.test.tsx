@@ -2,10 +2,9 @@ import { RATIO_PRESETS } from "@nidelle/contracts";
 import { buildTestInstant, createAttendanceEvent, createChild } from "@nidelle/dev/testing/fixtures";
 import { createAllergy } from "@nidelle/dev/testing/mealFixtures";
 import { createStaffEvent, createTwoGroups, enableChildLookup } from "@nidelle/dev/testing/roomFixtures";
-import { createSharedDeviceClient, registerSharedDevice } from "@nidelle/dev/testing/sharedDeviceFixtures";
 import { screen, waitFor } from "@testing-library/react-native";
 import { setAirplaneMode } from "../../../../jest/airplaneMode";
-import { createDevice, launchApp, launchSignedInApp, restartApp } from "../../../../jest/device";
+import { launchSignedInApp, restartApp } from "../../../../jest/device";
 import { findChildTile, openTask } from "../../../../jest/home";
 import {
   fillField,
@@ -17,7 +16,7 @@ import {
 } from "../../../../jest/interactions";
 import { waitForPersistedTexts } from "../../../../jest/queryCache";
 import { setUpTestServer } from "../../../../jest/server";
-import { loadAuthStore } from "../../../auth/authStore";
+import { launchLockedTablet, unlockTablet } from "../../../../jest/sharedDevice";
 
 const server = setUpTestServer();
 
@@ -138,17 +137,15 @@ describe("an educator", () => {
 
 it("checks in another group's child offline on a room's tablet, with their allergy and restriction", async () => {
   const fixture = await createTwoGroups(server);
-  const { managerClient, educator, otherChild } = fixture;
+  const { managerClient, otherChild } = fixture;
   await enableChildLookup(managerClient);
   const allergy = await createAllergy(managerClient, otherChild.id);
   await managerClient.post("/pickup-restrictions").send({ childId: otherChild.id, name: "Paul Girard" });
-  const { session } = await createSharedDeviceClient(server, await registerSharedDevice(server, fixture), educator);
-  const device = createDevice(server);
-  await (await loadAuthStore(device.adapters)).getState().startSession(session);
-  launchApp(device);
+  const { device } = await launchLockedTablet(server, fixture);
   await waitForPersistedTexts(device, [allergy.id, "isChildLookupEnabled", '"/home"', '"/safety-profiles"']);
   await setAirplaneMode(server, device, true);
   restartApp(device);
+  await unlockTablet("Camille Roy");
 
   await pressButton("Check in another child");
   await fillField("Search", "noa");

@@ -8,19 +8,15 @@ import {
   getSuccessBody,
 } from "@nidelle/dev/testing/fixtures";
 import { listRollCalls } from "@nidelle/dev/testing/rollCallFixtures";
-import { createSharedDeviceClient, registerSharedDevice } from "@nidelle/dev/testing/sharedDeviceFixtures";
-import { fireEvent, screen, waitFor } from "@testing-library/react-native";
+import { registerSharedDevice } from "@nidelle/dev/testing/sharedDeviceFixtures";
+import { screen, waitFor } from "@testing-library/react-native";
 import { setAirplaneMode } from "../../../../jest/airplaneMode";
-import { createDevice, launchApp, launchSignedInApp, restartApp } from "../../../../jest/device";
-import { findChildTile, waitForHome } from "../../../../jest/home";
+import { launchApp, launchSignedInApp, restartApp } from "../../../../jest/device";
+import { findChildTile } from "../../../../jest/home";
 import { fillField, openMenuEntry, pressButton, pressElement } from "../../../../jest/interactions";
 import { readQueryCache, waitForPersistedTexts } from "../../../../jest/queryCache";
 import { setUpTestServer } from "../../../../jest/server";
-import { loadAuthStore } from "../../../auth/authStore";
-import { hashPin } from "../../../auth/pinHash";
-import { loadSharedDeviceStore } from "../../../auth/sharedDeviceStore";
-
-const PINS = { "Diane Gagnon": "2580", "Camille Roy": "1397" };
+import { enterPin, launchLockedTablet, unlockTablet } from "../../../../jest/sharedDevice";
 
 const server = setUpTestServer();
 
@@ -28,28 +24,9 @@ const server = setUpTestServer();
 async function launchTablet() {
   const fixture = await createEnrolledChild(server);
   const otherChild = await createChild(fixture.managerClient, { groupId: fixture.group.id, firstName: "Noah" });
-  const registration = await registerSharedDevice(server, fixture);
-  const { session } = await createSharedDeviceClient(server, registration, fixture.educator);
-  const device = createDevice(server);
-  const store = await loadSharedDeviceStore(device.adapters, await loadAuthStore(device.adapters));
-  await store.getState().registerDevice(registration, await hashPin(PINS["Diane Gagnon"], "first-salt"));
-  await store.getState().enrollMember(session, await hashPin(PINS["Camille Roy"], "second-salt"));
-  launchApp(device);
+  const { registration, device } = await launchLockedTablet(server, fixture);
   await waitForPersistedTexts(device, ["pickupRules"]);
   return { ...fixture, otherChild, registration, device };
-}
-
-async function enterPin(pin) {
-  await screen.findByLabelText("Digits entered: 0 of 4");
-  for (const digit of pin) {
-    fireEvent.press(screen.getByLabelText(digit));
-  }
-}
-
-async function unlockTablet(name) {
-  await pressButton(name);
-  await enterPin(PINS[name]);
-  await waitForHome();
 }
 
 async function recordArrival(childName) {
