@@ -69,6 +69,30 @@ WHERE is_current OR NOT EXISTS (
 ORDER BY responded_at DESC
 ON CONFLICT DO NOTHING;
 
+-- A hold also applies to a medication with the same ingredient that has no response, or that its guardian signed later.
+INSERT INTO medication_holds (facility_id, medication_id, guardian_id, decision, at)
+SELECT holds.facility_id, related.id, guardian_id, decision, at
+FROM medication_holds AS holds
+JOIN medications AS held ON held.id = holds.medication_id
+JOIN medications AS related ON related.child_id = held.child_id AND related.ingredient_keys && held.ingredient_keys
+WHERE NOT EXISTS (SELECT FROM authorization_responses WHERE authorization_id = related.authorization_id)
+  OR EXISTS (
+    SELECT FROM authorization_responses
+    WHERE authorization_id = related.authorization_id AND user_id = guardian_id AND responded_at > holds.at)
+ORDER BY at DESC
+ON CONFLICT DO NOTHING;
+
+-- The guardian's later signature releases the hold of that medication, and those of the related finished ones.
+UPDATE medication_holds AS holds SET (released_at, released_by_user_id) = (
+  SELECT signed_at, user_id
+  FROM medications AS held
+  JOIN medications AS related ON related.child_id = held.child_id AND related.ingredient_keys && held.ingredient_keys
+  JOIN medication_authorizations AS requests ON requests.medication_id = related.id
+  JOIN document_signers USING (document_id)
+  WHERE held.id = holds.medication_id AND user_id = holds.guardian_id AND signed_at > holds.at
+    AND (related.id = held.id OR held.stopped_at IS NOT NULL OR held.end_date < signed_at::date)
+  ORDER BY signed_at LIMIT 1);
+
 -- Terms that were signed from start_at, until a stop, a withdrawal or an edit at end_at.
 CREATE TABLE medication_periods (
   id uuid PRIMARY KEY DEFAULT gen_random_uuid(),
