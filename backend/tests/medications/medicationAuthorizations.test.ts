@@ -131,6 +131,30 @@ describe("hold", () => {
     ]);
   });
 
+  it("does not return after an edit of the new medication on which it was released", async () => {
+    const fixture = await createWithdrawnTreatment();
+    const medication = await createMedication(fixture);
+    await getSuccessBody(sendRelease({ ...fixture, medication }));
+
+    const response = await sendMedicationUpdate(fixture.otherGuardianClient, medication, { dose: "6 ml" });
+
+    expect(response.body.holds).toMatchObject([{ releaseReason: "Court order" }]);
+  });
+
+  it("returns after an edit when the guardian has refused the ingredient since its release", async () => {
+    const fixture = await createWithdrawnTreatment();
+    const medication = await createSignedMedication(fixture);
+    const { documentId } = await createMedication(fixture, { dose: "10 ml" });
+    await server.setCurrentTime(buildTestInstant("12:00"));
+    await getSuccessBody(
+      fixture.guardianClient.post(`/documents/${documentId}/decline`).send({ version: 1, reason: "Too much" }),
+    );
+
+    const response = await sendMedicationUpdate(fixture.otherGuardianClient, medication, { dose: "10 ml" });
+
+    expect(response.body.holds.at(-1)).toMatchObject({ guardianId: fixture.guardian.id, releasedAt: null });
+  });
+
   it("refuses a dose that is backdated to before its release", async () => {
     const fixture = await createHeldTreatment();
     await server.setCurrentTime(buildTestInstant("12:00"));

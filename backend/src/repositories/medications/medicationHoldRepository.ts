@@ -33,12 +33,18 @@ export async function insertHolds(
     ON CONFLICT DO NOTHING`);
 }
 
+/** Omits a hold that was released on `medicationId`, unless its guardian has refused or withdrawn again since. */
 export async function copyRelatedHolds(db: DatabaseClient, medicationId: string): Promise<void> {
   await db.executeStatement(sql`
     INSERT INTO medication_holds (facility_id, medication_id, guardian_id, decision, at)
-    SELECT holds.facility_id, ${medicationId}, guardian_id, decision, at
+    SELECT holds.facility_id, ${medicationId}, guardian_id, holds.decision, at
     FROM medication_holds AS holds JOIN (${selectRelatedMedications(medicationId)}) AS related ON related.id = medication_id
-    WHERE released_at IS NULL
+    LEFT JOIN authorization_responses AS responses
+      ON responses.authorization_id = related.authorization_id AND responses.user_id = guardian_id
+    WHERE released_at IS NULL AND NOT EXISTS (
+      SELECT FROM medication_holds AS released_holds
+      WHERE released_holds.medication_id = ${medicationId} AND released_holds.guardian_id = holds.guardian_id
+        AND released_holds.released_at >= greatest(holds.at, responses.responded_at))
     ON CONFLICT DO NOTHING`);
 }
 
