@@ -48,6 +48,18 @@ describe("status", () => {
     expect(await getStatusAt("15:10", fixture)).toEqual({ kind: "due", time: "15:00" });
   });
 
+  it.each([
+    { name: "Ventolin", expectedKind: "due" },
+    { name: "Amoxicilline", expectedKind: "complete" },
+  ])("is $expectedKind at 15:10 after the 15:00 $name is given at 11:21", async ({ name, expectedKind }) => {
+    const fixture = await createTreatment(server, { name, doseTimes: ["15:00"], minIntervalMinutes: 180 });
+    await server.setCurrentTime(buildTestInstant("11:21"));
+
+    await createDose(fixture.educatorClient, fixture.medication);
+
+    expect((await getStatusAt("15:10", fixture)).kind).toBe(expectedKind);
+  });
+
   it("is due at 11:30 after a home dose at 07:00", async () => {
     const fixture = await createTreatment(server, SCHEDULE);
 

@@ -14,15 +14,17 @@ export interface DoseSlot {
 
 /**
  * A dose of the treatment counts for the latest time that it follows, or else for the next one. Any other dose of the
- * ingredient, such as an as-needed or a home dose, counts only for a time within the tolerance.
+ * ingredient, such as an as-needed or a home dose, counts only for a time within the tolerance. With `isRescue`, an
+ * early or extra dose treats an attack, so it does not count for the next time.
  */
-function findSlotOfDose(slots: DoseSlot[], dose: RelatedDose): DoseSlot | undefined {
+function findSlotOfDose(slots: DoseSlot[], dose: RelatedDose, isRescue: boolean): DoseSlot | undefined {
   const doseMs = Date.parse(dose.at);
   if (!dose.isSameTreatment || dose.kind === "home") {
     return slots.find(({ at }) => Math.abs(Date.parse(at) - doseMs) < SLOT_TOLERANCE_MS);
   }
   const reachedCount = slots.filter(({ at }) => Date.parse(at) < doseMs + SLOT_TOLERANCE_MS).length;
-  return slots.slice(Math.max(reachedCount - 1, 0)).find(({ state }) => state !== "given");
+  const endIndex = isRescue ? reachedCount : slots.length;
+  return slots.slice(Math.max(reachedCount - 1, 0), endIndex).find(({ state }) => state !== "given");
 }
 
 function getMissedState(doses: RelatedDose[], at: string): DoseSlot["state"] {
@@ -33,14 +35,15 @@ function getMissedState(doses: RelatedDose[], at: string): DoseSlot["state"] {
   return missedDose.byUserName === null ? "unexplained" : "missed";
 }
 
-export function listDoseSlots({ doseTimes, recentDoses }: Medication, date: string, timezone: string): DoseSlot[] {
+export function listDoseSlots(medication: Medication, date: string, timezone: string): DoseSlot[] {
+  const { doseTimes, recentDoses, isRescue } = medication;
   const doses = recentDoses.filter(({ at }) => getLocalDate(at, timezone) === date);
   const slots = doseTimes.map((time): DoseSlot => {
     const at = buildInstant(date, time, timezone);
     return { time, at, state: getMissedState(doses, at) };
   });
   for (const dose of doses.filter(({ kind }) => kind !== "missed")) {
-    const slot = findSlotOfDose(slots, dose);
+    const slot = findSlotOfDose(slots, dose, isRescue);
     if (slot) {
       slot.state = "given";
     }
