@@ -18,7 +18,7 @@ export interface PdfField {
 }
 
 export type PdfBlock =
-  | { type: "heading"; text: string }
+  | { type: "heading"; text: string; isLarge?: boolean }
   | { type: "paragraph"; text: string; label?: string }
   | { type: "note"; text: string }
   | { type: "fields"; fields: PdfField[]; columnCount?: number }
@@ -28,10 +28,10 @@ export type PdfBlock =
   | ({ type: "ratioBar" } & PdfRatioBar)
   | { type: "pageBreak" };
 
-function drawHeading(canvas: PdfCanvas, text: string): void {
+function drawHeading(canvas: PdfCanvas, text: string, isLarge = false): void {
   canvas.pdf.y += BLOCK_GAP_PT / 2;
   canvas.reserveHeight(MIN_SECTION_HEIGHT_PT);
-  canvas.writeText(text, "heading");
+  canvas.writeText(text, isLarge ? "title" : "heading");
   canvas.drawRule(canvas.pdf.y + 2);
   canvas.pdf.y += BLOCK_GAP_PT;
 }
@@ -75,7 +75,7 @@ function drawFields(canvas: PdfCanvas, fields: PdfField[], columnCount = 2): voi
 export function drawBlock(canvas: PdfCanvas, block: PdfBlock): void {
   switch (block.type) {
     case "heading":
-      drawHeading(canvas, block.text);
+      drawHeading(canvas, block.text, block.isLarge);
       break;
     case "paragraph":
       drawParagraph(canvas, block.text, block.label);

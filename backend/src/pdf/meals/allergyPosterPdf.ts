@@ -16,7 +16,7 @@ interface RoomPoster {
   profiles: SafetyProfile[];
 }
 
-/** Each allergy and diet is a heading, so that it can be read from a distance. */
+/** Each allergy and diet is a large heading, so that it can be read from a distance. */
 function buildChildBlocks({ facility }: PdfContext, profile: SafetyProfile): PdfBlock[] {
   const texts = getMealTexts(facility);
   const { severities } = REGISTRATION_TEXTS[facility.language];
@@ -24,13 +24,13 @@ function buildChildBlocks({ facility }: PdfContext, profile: SafetyProfile): Pdf
   const blocks: PdfBlock[] = [];
   for (const { allergen, severity, action } of listEffectiveAllergies(profile.allergies)) {
     const label = translateAllergen(allergen, getAllergenLabels(facility)).toUpperCase();
-    blocks.push({ type: "heading", text: `${name} · ${label} · ${severities[severity]}` });
+    blocks.push({ type: "heading", isLarge: true, text: `${name} · ${label} · ${severities[severity]}` });
     if (action) {
       blocks.push({ type: "paragraph", label: texts.action, text: action });
     }
   }
   for (const { description } of profile.dietRestrictions) {
-    blocks.push({ type: "heading", text: `${name} · ${texts.formatDiet(description)}` });
+    blocks.push({ type: "heading", isLarge: true, text: `${name} · ${texts.formatDiet(description)}` });
   }
   return blocks;
 }
