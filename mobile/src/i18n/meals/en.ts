@@ -37,6 +37,8 @@ export const en: typeof fr = {
     duplicate: "“{{name}}” is already on file",
     duplicateHint:
       "The two records will be merged, with the higher severity and all the instructions. Check that they do not contradict each other.",
+    mergePlans: "Combine the instructions",
+    mergedHint: "All the instructions are above. Edit them into one plan, then save.",
     regulatedAllergens: "Common allergens",
     severity: "Severity",
     action: "What to do in a reaction",
@@ -238,6 +240,7 @@ export const en: typeof fr = {
     PLATE_ALREADY_CHECKED: "This plate has just been checked.",
     ALLERGY_EXISTS:
       "This allergy is already on file, and the merged instructions would be too long. Edit the existing record.",
+    ALLERGY_PLANS_NOT_MERGED: "Other instructions are on file. Combine them before you save.",
     NO_MEALS_TO_COPY: "Nothing to copy: that week is empty, or the target days already have a meal.",
   },
 };

@@ -41,6 +41,8 @@ export const fr = {
     duplicate: "« {{name}} » est déjà au dossier",
     duplicateHint:
       "Les deux fiches seront réunies, avec la gravité la plus élevée et toutes les consignes. Vérifiez qu’elles ne se contredisent pas.",
+    mergePlans: "Réunir les consignes",
+    mergedHint: "Toutes les consignes sont ci-dessus. Gardez une seule marche à suivre, puis enregistrez.",
     regulatedAllergens: "Allergènes courants",
     severity: "Gravité",
     action: "Que faire en cas de réaction",
@@ -208,8 +210,8 @@ export const fr = {
     cancel: "Annuler la vérification",
   },
   home: {
-    plates_one: "{{period}} : {{count}} assiette à vérifier",
-    plates_other: "{{period}} : {{count}} assiettes à vérifier",
+    plates_one: "{{period}} : {{count}} à vérifier",
+    plates_other: "{{period}} : {{count}} à vérifier",
     openMeals_one: "Menu à compléter : {{count}} repas",
     openMeals_other: "Menu à compléter : {{count}} repas",
     removalRequest: "Retrait d’allergie ou de régime à confirmer",
@@ -243,6 +245,7 @@ export const fr = {
     PLATE_ALREADY_CHECKED: "Cette assiette vient d’être vérifiée.",
     ALLERGY_EXISTS:
       "Cette allergie est déjà au dossier, et les consignes réunies seraient trop longues. Modifiez la fiche existante.",
+    ALLERGY_PLANS_NOT_MERGED: "D’autres consignes sont au dossier. Réunissez-les avant d’enregistrer.",
     NO_MEALS_TO_COPY: "Rien à copier : cette semaine est vide, ou les jours visés ont déjà un repas.",
   },
 };

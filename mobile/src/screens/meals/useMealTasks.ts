@@ -25,6 +25,10 @@ function needsAttention({ isPresent, check, isFlagged, needsManualCheck, needsRe
   return isPresent && check === null && (isFlagged || needsManualCheck || needsRecheck);
 }
 
+function isAllergyPlate(plate: MealPlate): boolean {
+  return containsAllergen(plate) || plate.needsManualCheck;
+}
+
 function hasRemovalRequest({ allergies, dietRestrictions }: SafetyProfile): boolean {
   return [...allergies, ...dietRestrictions].some((record) => record.isRemovalRequested);
 }
@@ -60,18 +64,21 @@ export function useMealTasks(home: Home): HomeTasks {
   }
 
   function buildPlateTask(meal: Meal): HomeTask | false {
-    const plates = listPlates(meal).filter(needsAttention);
+    // Home truncates the subtitle, so allergies precede diets.
+    const plates = listPlates(meal)
+      .filter(needsAttention)
+      .sort((first, second) => Number(isAllergyPlate(second)) - Number(isAllergyPlate(first)));
     const descriptions = plates
       .slice(0, MAX_NAMED_PLATE_COUNT)
       .map((plate) => formatPlate(plate, plate.firstName))
       .join(", ");
-    const hasAllergyRisk = plates.some((plate) => containsAllergen(plate) || plate.needsManualCheck);
+    const hasAllergyRisk = plates.some(isAllergyPlate);
     return (
       plates.length > 0 && {
         urgency: hasAllergyRisk ? "safety" : "now",
         icon: "restaurant",
         tone: hasAllergyRisk ? "danger" : "attendance",
-        title: t("home.plates", { period: t(`periods.${getMealPeriod(meal)}`), count: plates.length }),
+        title: t("home.plates", { period: t(`shortPeriods.${getMealPeriod(meal)}`), count: plates.length }),
         subtitle: plates.length > MAX_NAMED_PLATE_COUNT ? `${descriptions}…` : descriptions,
         onPress: () => navigation.navigate("MealService", { mealId: meal.id }),
       }

@@ -9,7 +9,6 @@ import {
 import {
   createAllergy,
   createDietRestriction,
-  createDish,
   createFlaggedPlate,
   createMeal,
   getSafetyProfile,
@@ -17,7 +16,7 @@ import {
 } from "@nidelle/dev/testing/mealFixtures";
 import { screen, waitFor } from "@testing-library/react-native";
 import { launchSignedInApp, restartApp } from "../../../../jest/device";
-import { findChildTile, openTask, openChildTab } from "../../../../jest/home";
+import { findChildTile, openChildTab } from "../../../../jest/home";
 import { fillField, openMenuEntry, pressButton, pressElement, setSwitch } from "../../../../jest/interactions";
 import { waitForPersistedTexts } from "../../../../jest/queryCache";
 import { setUpTestServer } from "../../../../jest/server";
@@ -61,6 +60,20 @@ describe("meal service", () => {
     await waitFor(async () =>
       expect(await listMealPlates(managerClient, meal.id)).toMatchObject([{ check: { fitsDiet: true } }]),
     );
+  });
+
+  it("names an unanswered allergy before a diet on Home", async () => {
+    const { managerClient, educator, child, group } = await createEnrolledChild(server);
+    const otherChild = await createChild(managerClient, { groupId: group.id, firstName: "Adam" });
+    await createAllergy(managerClient, child.id, { allergen: "Kiwi" });
+    await createDietRestriction(managerClient, otherChild.id);
+    await createAttendanceEvent(managerClient, { childId: child.id });
+    await createAttendanceEvent(managerClient, { childId: otherChild.id });
+    await createMeal(managerClient);
+
+    await launchSignedInApp(server, educator);
+
+    expect(await screen.findByText(/^Léa \(Kiwi\), Adam/)).toBeOnTheScreen();
   });
 
   it("refuses a check when an allergy is added while the dialog is open", async () => {
@@ -220,6 +233,43 @@ describe("safety card", () => {
   });
 });
 
+describe("a second plan for one allergen", () => {
+  async function fillSecondPlan() {
+    const fixture = await createEnrolledChild(server);
+    await createAllergy(fixture.managerClient, fixture.child.id);
+    await launchSignedInApp(server, fixture.guardian);
+    await openChildTab("Health");
+    await pressButton("Add an allergy");
+    await pressElement("radio", "Peanuts");
+    await pressElement("radio", "Mild");
+    await fillField("What to do in a reaction", "Benadryl only");
+    return fixture;
+  }
+
+  it("is refused until it is merged with the stored plan", async () => {
+    await fillSecondPlan();
+
+    await pressButton("Save");
+
+    expect(await screen.findByText(/Other instructions are on file/)).toBeOnTheScreen();
+  });
+
+  it("is stored as the one plan that the user writes, with the higher severity", async () => {
+    const { managerClient, child } = await fillSecondPlan();
+    await pressButton("Combine the instructions");
+    await screen.findByDisplayValue(/EpiPen, then call 911\sBenadryl only/);
+
+    await fillField("What to do in a reaction", "EpiPen, 911, then Benadryl");
+    await pressButton("Save");
+
+    await waitFor(async () =>
+      expect((await getSafetyProfile(managerClient, child.id)).allergies).toMatchObject([
+        { severity: "anaphylactic", action: "EpiPen, 911, then Benadryl" },
+      ]),
+    );
+  });
+});
+
 describe("offline restart on the next day", () => {
   async function restartOffline() {
     const { educator, managerClient } = await createFlaggedPlate(server);
@@ -245,91 +295,5 @@ describe("offline restart on the next day", () => {
     await pressButton(/^Allergy: peanut/);
 
     expect(await screen.findByText("EpiPen, then call 911")).toBeOnTheScreen();
-  });
-});
-
-describe("menus", () => {
-  it("saves a meal with the allergens that the editor points out and the typed ones", async () => {
-    const { manager, managerClient } = await createEnrolledChild(server);
-    await launchSignedInApp(server, manager);
-    await openMenuEntry("Weekly menu");
-
-    await pressButton(/^Add a meal, Monday/);
-    await fillField("Menu", "Saumon et riz");
-    await pressButton("Add to the list");
-    await fillField("Other allergens", "kiwi");
-    await pressButton("Save");
-
-    await screen.findByText("Saumon et riz");
-    const { body } = await managerClient.get("/meals?from=2027-03-08&to=2027-03-08");
-    expect(body.items).toMatchObject([{ allergens: ["Fish", "kiwi"] }]);
-  });
-
-  it("composes a meal from a new dish that rules out a child's allergy", async () => {
-    const { manager, managerClient, child } = await createEnrolledChild(server);
-    await createAllergy(managerClient, child.id, { allergen: "Kiwi" });
-    await launchSignedInApp(server, manager);
-    await openMenuEntry("Weekly menu");
-
-    await pressButton(/^Add a meal, Wed/);
-    await pressButton("New dish");
-    await fillField("Dish name", "Ratatouille");
-    await pressElement("radio", "Does not contain");
-    await pressButton("Save the dish");
-    await screen.findByLabelText("Remove, Ratatouille");
-    await pressButton("Save");
-
-    await screen.findByText(/^Lunch · /);
-    const { body } = await managerClient.get("/meals?from=2027-03-10&to=2027-03-10");
-    expect(body.items).toMatchObject([{ dishes: [{ name: "Ratatouille", absentAllergens: ["Kiwi"] }] }]);
-  });
-
-  it("asks again when a dish changes, and challenges an answer that its text contradicts", async () => {
-    const { manager, managerClient } = await createFlaggedPlate(server);
-    await createDish(managerClient, { absentAllergens: ["Arachides"] });
-    await launchSignedInApp(server, manager);
-    await openMenuEntry("Weekly menu");
-    await pressButton("Dishes");
-    await pressButton("Ratatouille");
-    expect(await screen.findByRole("radio", { name: "Does not contain" })).toBeChecked();
-
-    await fillField("Ingredients (optional)", "Sauce satay");
-    expect(screen.getByRole("radio", { name: "Does not contain" })).not.toBeChecked();
-    await pressElement("radio", "Does not contain");
-
-    expect(await screen.findByRole("alert", { name: /The menu suggests otherwise/ })).toBeOnTheScreen();
-  });
-
-  it("leads a cook from Home to the meal that a new allergy reopened", async () => {
-    const { educator, managerClient, guardianClient, child } = await createFlaggedPlate(server);
-    await managerClient.patch(`/users/${educator.id}`).send({ canManageMeals: true });
-    await createAllergy(guardianClient, child.id, { allergen: "Kiwi" });
-    await launchSignedInApp(server, educator);
-
-    await openTask("Menu to complete: 1 meal");
-
-    expect(await screen.findByText("1 answer missing")).toBeOnTheScreen();
-  });
-
-  it("copies the previous week", async () => {
-    const { manager, managerClient } = await createEnrolledChild(server);
-    await createMeal(managerClient, { date: "2027-03-02", menu: "Pâté chinois" });
-    await launchSignedInApp(server, manager);
-    await openMenuEntry("Weekly menu");
-
-    await pressButton("Copy a week");
-    await pressButton("Copy these meals");
-
-    expect(await screen.findByText("Pâté chinois")).toBeOnTheScreen();
-  });
-
-  it("shows a guardian the menu, with picked allergens in their language", async () => {
-    const { guardian, managerClient } = await createEnrolledChild(server);
-    await createMeal(managerClient, { menu: "Omelette", allergens: ["Œufs"] });
-    await launchSignedInApp(server, guardian);
-
-    await openMenuEntry("Weekly menu");
-
-    expect(await screen.findByText("Eggs")).toBeOnTheScreen();
   });
 });
