@@ -79,7 +79,7 @@ describe("with no network", () => {
     await saveTitle("Sorting leaves");
     await pressButton(/^Sorting leaves/);
     await saveTitle("Sorting stones");
-    await screen.findByText("Not sent yet");
+    await screen.findByText("Waiting to be sent");
 
     await setAirplaneMode(server, device, false);
 
@@ -103,7 +103,7 @@ describe("with no network", () => {
     await server.queryRows("UPDATE plan_items SET title = 'Puppets', version = 2 WHERE id = $1", [item.id]);
     await setAirplaneMode(server, device, false);
 
-    await pressButton(/1 entry couldn’t be saved/);
+    await pressElement("link", "1 entry couldn’t be saved");
     await pressButton("Edit");
     await pressButton("Save");
     await pressButton("Keep both, Activity");

@@ -1,4 +1,4 @@
-import type { WeekPlan } from "@nidelle/contracts";
+import { listOpenDayItems, type WeekPlan } from "@nidelle/contracts";
 import type { ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { Card } from "../../../components/Card";
@@ -7,6 +7,7 @@ import { Section } from "../../../components/layout/Section";
 
 export function CoverageSection({ plan }: { plan: WeekPlan }): ReactElement {
   const { t } = useTranslation("development");
+  const totalCount = listOpenDayItems(plan).length;
   return (
     <Section title={t("planning.coverage")}>
       <Card className="gap-3 p-4">
@@ -16,7 +17,7 @@ export function CoverageSection({ plan }: { plan: WeekPlan }): ReactElement {
             tone="development"
             label={domain}
             valueText={t("planning.itemCount", { count: itemCount })}
-            ratio={itemCount / plan.items.length}
+            ratio={totalCount > 0 ? itemCount / totalCount : 0}
           />
         ))}
       </Card>
