@@ -5,7 +5,6 @@ import { launchSignedInApp } from "../../../../jest/device";
 import { openTask } from "../../../../jest/home";
 import { fillField, openMenuEntry, pressButton, pressElement, setSwitch } from "../../../../jest/interactions";
 import { setUpTestServer } from "../../../../jest/server";
-import { meals } from "../../../i18n/meals";
 
 const server = setUpTestServer();
 
