@@ -59,9 +59,7 @@ const fr = {
   },
 };
 
-export type StatementTexts = typeof fr;
-
-const en: StatementTexts = {
+const en: typeof fr = {
   statementTitle: "Childcare statement",
   receiptTitles: { na: "Childcare receipt", eu: "Certificate of childcare fees" },
   child: "Child",
