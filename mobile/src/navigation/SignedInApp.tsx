@@ -1,5 +1,6 @@
 import type { Session } from "@nidelle/contracts";
 import type { ReactElement, ReactNode } from "react";
+import { useSafetyProfiles } from "../api/meals";
 import { IdleLock } from "../auth/IdleLock";
 import { SessionProvider } from "../auth/SessionProvider";
 import type { DeviceMember, LocalSharedDevice } from "../auth/sharedDeviceStorage";
@@ -41,6 +42,8 @@ function LockedDeviceEffects(): null {
   useLiveUpdates();
   useIdentitySync();
   useRoomReminders();
+  // The next unlock can be offline, so the allergies must stay current although no screen displays them.
+  useSafetyProfiles();
   return null;
 }
 
