@@ -32,3 +32,14 @@ export function invalidateResource(queryClient: QueryClient, resource: ResourceN
 export function invalidateAllResources(queryClient: QueryClient): Promise<void> {
   return invalidateMatchingQueries(queryClient, () => true);
 }
+
+/** For an outbox entry that was sent or discarded. While the socket is open, its frames add each message to the cache. */
+export function invalidateOwnWrite(
+  queryClient: QueryClient,
+  resource: ResourceName,
+  { isSocketOpen }: { isSocketOpen: boolean },
+): void {
+  if (resource !== "messages" || !isSocketOpen) {
+    void invalidateResource(queryClient, resource);
+  }
+}

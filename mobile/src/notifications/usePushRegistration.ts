@@ -1,8 +1,6 @@
 import type { AppNotification } from "@nidelle/contracts";
-import { useQueryClient } from "@tanstack/react-query";
 import { useEffect, useEffectEvent } from "react";
 import { useTranslation } from "react-i18next";
-import { invalidateResource } from "../api/invalidation";
 import { useSession } from "../auth/useSession";
 import { useToast } from "../components/Toast";
 import { useSocketClient } from "../realtime/useSocket";
@@ -11,21 +9,19 @@ import { recordReceivedIds, startPolling } from "./backgroundPolling";
 import { usePendingNotification } from "./PendingNotificationProvider";
 import { usePushPermission } from "./usePushPermission";
 
-/** Registers the session with the PushGateway and for polling, and refetches the inbox when a notification arrives. */
+/** Registers the session with the PushGateway and for polling. */
 export function usePushRegistration(): void {
   const { t } = useTranslation("notifications");
   const adapters = useAdapters();
   const { pushGateway } = adapters;
   const userId = useSession().user.id;
   const socket = useSocketClient();
-  const queryClient = useQueryClient();
   const permission = usePushPermission();
   const { showToast } = useToast();
   const { setPendingNotification } = usePendingNotification();
 
   const handleNotification = useEffectEvent(({ id, title, target, isUrgent }: AppNotification) => {
     void recordReceivedIds(adapters, [id]);
-    void invalidateResource(queryClient, "notifications");
     if (isUrgent && permission !== "granted") {
       const onPress = (): void => setPendingNotification({ userId, notificationId: id, target });
       showToast({ message: title, action: { label: t("inbox.open"), onPress } });

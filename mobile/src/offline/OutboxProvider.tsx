@@ -1,7 +1,7 @@
 import { isStaff } from "@nidelle/contracts";
 import { useQueryClient } from "@tanstack/react-query";
 import { useEffect, useEffectEvent, useState, type ReactElement, type ReactNode } from "react";
-import { invalidateResource } from "../api/invalidation";
+import { invalidateOwnWrite } from "../api/invalidation";
 import { useApiClient } from "../api/useApi";
 import { createSessionClient } from "../auth/createSessionClient";
 import { buildMemberSession } from "../auth/sharedDeviceStore";
@@ -57,12 +57,8 @@ export function OutboxProvider({ children }: { children: ReactNode }): ReactElem
       clock: adapters.clock,
       generateUuid: adapters.generateUuid,
       isOffline: () => socketClient.statusStore.getState() === "offline",
-      onResourceChange(resource) {
-        // While the socket is up, its frames add each sent message to the cache.
-        if (resource !== "messages" || socketClient.statusStore.getState() !== "online") {
-          void invalidateResource(queryClient, resource);
-        }
-      },
+      onResourceChange: (resource) =>
+        invalidateOwnWrite(queryClient, resource, { isSocketOpen: socketClient.statusStore.getState() === "online" }),
     });
   });
 

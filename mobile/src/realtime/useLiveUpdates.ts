@@ -1,33 +1,26 @@
-import { buildEndpointPath, operationEndpoints, type ResourceName } from "@nidelle/contracts";
+import { buildEndpointPath, operationEndpoints } from "@nidelle/contracts";
 import { useQueryClient } from "@tanstack/react-query";
 import { useEffect, useRef, useState } from "react";
-import { invalidateAllResources, invalidateResource } from "../api/invalidation";
+import { invalidateAllResources } from "../api/invalidation";
 import { useApiUrl } from "../api/useApi";
-import { useToday } from "../auth/useSession";
+import { useSession, useToday } from "../auth/useSession";
 import { useAdapters } from "../runtime/useRuntime";
 import { useForegroundEffect } from "../utils/useForegroundEffect";
-import { createKeyedThrottle } from "./keyedThrottle";
+import { CacheUpdater } from "./cacheUpdater";
 import { useFrameListener, useSocketClient } from "./useSocket";
 
-/** An import or a replayed outbox sends a burst of frames, and one refetch for each would reach the rate limit. */
-const REFETCH_INTERVAL_MS = 300;
-
-/** Keeps the socket open, and refetches the queries that a frame or the facility's midnight makes stale. */
+/** Keeps the socket open, applies its frames to the cache, and refetches everything at the facility's midnight. */
 export function useLiveUpdates(): void {
   const adapters = useAdapters();
   const healthUrl = useApiUrl() + buildEndpointPath(operationEndpoints.getHealth);
   const socketClient = useSocketClient();
   const queryClient = useQueryClient();
+  const { user } = useSession();
   const today = useToday();
   const fetchedDate = useRef(today);
-  const [refetchThrottle] = useState(() =>
-    createKeyedThrottle(
-      (resource: ResourceName) => void invalidateResource(queryClient, resource),
-      REFETCH_INTERVAL_MS,
-    ),
-  );
+  const [cacheUpdater] = useState(() => new CacheUpdater(queryClient));
 
-  useEffect(() => () => refetchThrottle.cancelCalls(), [refetchThrottle]);
+  useEffect(() => () => cacheUpdater.cancelRefetches(), [cacheUpdater]);
 
   useEffect(() => {
     socketClient.openConnection();
@@ -57,16 +50,5 @@ export function useLiveUpdates(): void {
     }
   }, [queryClient, today]);
 
-  useFrameListener((frame) => {
-    if (frame.type === "resync") {
-      void invalidateAllResources(queryClient);
-    } else if (frame.type === "resource.changed") {
-      refetchThrottle.requestCall(frame.payload.resource);
-    } else if (frame.type === "attendance.event") {
-      refetchThrottle.requestCall("attendance");
-      if (frame.payload.date < today || frame.payload.supersededAt) {
-        refetchThrottle.requestCall("attendanceCorrections");
-      }
-    }
-  });
+  useFrameListener((frame) => cacheUpdater.applyFrame(frame, { user, today }));
 }
