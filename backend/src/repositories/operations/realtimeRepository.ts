@@ -77,17 +77,18 @@ function buildSharedDeviceCondition({ audience, date }: Destination): Sql {
   }
 }
 
-function selectRecipientSessionIds(destination: Destination, currentTime: Date): Sql {
+/** `sessionCondition` further limits the rows of `sessions`. */
+function selectRecipientSessionIds(destination: Destination, currentTime: Date, sessionCondition = sql`true`): Sql {
   return sql`
     SELECT sessions.id FROM sessions JOIN users ON users.id = sessions.user_id
     WHERE users.facility_id = ${destination.facilityId} AND users.status = 'active'
       AND sessions.expires_at > ${currentTime} AND sessions.shared_device_id IS NULL
-      AND ${buildAudienceCondition(destination)}
+      AND ${buildAudienceCondition(destination)} AND ${sessionCondition}
     UNION ALL
     SELECT sessions.id FROM shared_devices AS devices JOIN sessions ON sessions.shared_device_id = devices.id
     WHERE devices.facility_id = ${destination.facilityId} AND sessions.expires_at > ${currentTime}
       AND (SELECT status FROM users WHERE id = sessions.user_id) = 'active'
-      AND ${buildSharedDeviceCondition(destination)}`;
+      AND ${buildSharedDeviceCondition(destination)} AND ${sessionCondition}`;
 }
 
 export async function listRecipientSessionIds(
@@ -125,7 +126,7 @@ export function listNotificationDeliveries(
 ): Promise<(NotificationRow & { sessionIds: string[] })[]> {
   return db.queryRows(sql`
     SELECT record.*,
-      ARRAY(${selectRecipientSessionIds(destination, currentTime)} AND users.id = record.user_id) AS session_ids
+      ARRAY(${selectRecipientSessionIds(destination, currentTime, sql`sessions.user_id = record.user_id`)}) AS session_ids
     FROM (${selectNotifications(sql`notifications.id = ANY(${buildUuidArray(notificationIds)})`)}) AS record
     ORDER BY sort_position`);
 }
