@@ -1,5 +1,6 @@
 import type { AttendanceEvent } from "./attendance";
 import type { ErrorBody } from "./errorCodes";
+import type { LogbookDayItems } from "./logbook";
 import type { Message, Presence, ReadReceipt } from "./messages";
 import type { AppNotification } from "./notifications";
 import type { ResourceName } from "./resources";
@@ -13,9 +14,11 @@ export interface ServerPayloads {
   "message.error": { clientId: string | null; error: ErrorBody };
   "conversation.read": ReadReceipt;
   presence: Presence;
-  "notification.new": AppNotification;
+  /** `unreadCount` is that of the user's inbox when the frame is sent. */
+  "notification.new": AppNotification & { unreadCount: number };
   "attendance.event": AttendanceEvent;
-  "resource.changed": { resource: ResourceName };
+  /** With `logbookDay`, only the items of that child-day have changed. */
+  "resource.changed": { resource: ResourceName; logbookDay?: LogbookDayItems };
   resync: Record<string, never>;
   heartbeat: Record<string, never>;
 }

@@ -4,4 +4,5 @@ import type { Controllers } from "./controller";
 
 export const homeController: Controllers<typeof homeEndpoints> = {
   getHome: (context) => homeService.getHome(context),
+  getHomeSections: (context, { query }) => homeService.getHomeSections(context, query.names),
 };

@@ -27,7 +27,7 @@ function getStatementName(text: string): string | undefined {
 const propertyNames = new Map<string, string>();
 
 /** Returns `columnName` in camelCase. */
-function getPropertyName(columnName: string): string {
+export function getPropertyName(columnName: string): string {
   let propertyName = propertyNames.get(columnName);
   if (propertyName === undefined) {
     propertyName = columnName.replace(/_(\w)/g, (_match, letter: string) => letter.toUpperCase());
@@ -50,7 +50,10 @@ export function createDatabaseClient(connection: Pool | PoolClient, isTransactio
     const keys = result.fields.map((field) => getPropertyName(field.name));
     return result.rows.map((row) => buildRow<Row>(keys, row));
   }
+  return buildDatabaseClient(queryRows, isTransaction);
+}
 
+export function buildDatabaseClient(queryRows: DatabaseClient["queryRows"], isTransaction: boolean): DatabaseClient {
   return {
     isTransaction,
     queryRows,

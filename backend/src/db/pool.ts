@@ -25,6 +25,8 @@ function createTypeParsers(): pg.CustomTypesConfig {
   return parsers;
 }
 
+export const TYPE_PARSERS = createTypeParsers();
+
 export function createPool(databaseUrl: string, logger: Logger, overrides: pg.PoolConfig = {}): pg.Pool {
   const pool = new pg.Pool({
     connectionString: databaseUrl,
@@ -32,7 +34,7 @@ export function createPool(databaseUrl: string, logger: Logger, overrides: pg.Po
     connectionTimeoutMillis: CONNECTION_TIMEOUT_MS,
     idle_in_transaction_session_timeout: IDLE_TRANSACTION_TIMEOUT_MS,
     options: PLANNER_OPTIONS.join(" "),
-    types: createTypeParsers(),
+    types: TYPE_PARSERS,
     // Without TCP keep-alive, a query waits forever for the reply of a host that has disappeared.
     keepAlive: true,
     keepAliveInitialDelayMillis: KEEP_ALIVE_DELAY_MS,

@@ -1,7 +1,8 @@
 import type { Message, Presence, ServerFrame } from "@nidelle/contracts";
+import { createBatchingClient } from "../db/batchingClient";
+import { listChildItems } from "../repositories/logbook/logbookItemRepository";
 import { selectMessage } from "../repositories/messages/messageRepository";
 import { selectPresence } from "../repositories/messages/presenceRepository";
-import { selectNotification, type NotificationRow } from "../repositories/notifications/notificationRepository";
 import {
   findRecordDelivery,
   listNotificationDeliveries,
@@ -9,7 +10,7 @@ import {
   type Destination,
 } from "../repositories/operations/realtimeRepository";
 import { buildNotification } from "../services/notifications/notificationService";
-import type { RealtimeEvent, RecordReference } from "../services/operations/realtimeService";
+import type { RealtimeEvent } from "../services/operations/realtimeService";
 import type { SystemContext } from "../services/serviceContext";
 
 interface FrameDelivery {
@@ -17,49 +18,58 @@ interface FrameDelivery {
   sessionIds: string[];
 }
 
-/** Returns null when the event's record was deleted between publication and delivery. */
-async function loadFrameDelivery(
+async function loadNotificationDeliveries(
   { db, clock }: SystemContext,
-  event: Destination & { content: ServerFrame | RecordReference },
-): Promise<FrameDelivery | null> {
-  const currentTime = clock.getCurrentTime();
-  if (!("recordId" in event.content)) {
-    return { frame: event.content, sessionIds: await listRecipientSessionIds(db, event, currentTime) };
-  }
-
-  const { type, recordId } = event.content;
-  switch (type) {
-    case "notification.new": {
-      const row = await findRecordDelivery<NotificationRow>(db, event, currentTime, selectNotification(recordId));
-      return row && { frame: { type, payload: buildNotification(row.record) }, sessionIds: row.sessionIds };
-    }
-    case "message.new":
-    case "message.deleted": {
-      const row = await findRecordDelivery<Message>(db, event, currentTime, selectMessage(recordId));
-      return row && { frame: { type, payload: row.record }, sessionIds: row.sessionIds };
-    }
-    case "presence": {
-      const row = await findRecordDelivery<Presence>(db, event, currentTime, selectPresence(recordId, currentTime));
-      return row && { frame: { type, payload: row.record }, sessionIds: row.sessionIds };
-    }
-  }
-}
-
-/** Uses one statement. */
-export async function loadFrameDeliveries(context: SystemContext, event: RealtimeEvent): Promise<FrameDelivery[]> {
-  const { content } = event;
-  if (content.type !== "notification.batch") {
-    const delivery = await loadFrameDelivery(context, { ...event, content });
-    return delivery ? [delivery] : [];
-  }
-  const rows = await listNotificationDeliveries(
-    context.db,
-    event,
-    context.clock.getCurrentTime(),
-    content.notificationIds,
-  );
+  destination: Destination,
+  notificationIds: string[],
+): Promise<FrameDelivery[]> {
+  const rows = await listNotificationDeliveries(db, destination, clock.getCurrentTime(), notificationIds);
   return rows.map((row) => ({
-    frame: { type: "notification.new", payload: buildNotification(row) },
+    frame: { type: "notification.new", payload: { ...buildNotification(row), unreadCount: row.unreadCount } },
     sessionIds: row.sessionIds,
   }));
+}
+
+async function loadLogbookDelivery(
+  { pool, clock }: SystemContext,
+  destination: Destination,
+  childId: string,
+): Promise<FrameDelivery> {
+  const db = createBatchingClient(pool);
+  const [items, sessionIds] = await Promise.all([
+    listChildItems(db, childId, destination.date),
+    listRecipientSessionIds(db, destination, clock.getCurrentTime()),
+  ]);
+  // When a later write has emptied the day, Home shows an earlier one, so recipients must refetch.
+  const logbookDay = items[0] && { childId: items[0].childId, date: destination.date, items };
+  return { frame: { type: "resource.changed", payload: { resource: "logbook", logbookDay } }, sessionIds };
+}
+
+/** Uses one statement. A record that was deleted between publication and delivery has no frame. */
+export async function loadFrameDeliveries(context: SystemContext, event: RealtimeEvent): Promise<FrameDelivery[]> {
+  const { db, clock } = context;
+  const { content } = event;
+  const currentTime = clock.getCurrentTime();
+  if ("payload" in content) {
+    return [{ frame: content, sessionIds: await listRecipientSessionIds(db, event, currentTime) }];
+  }
+
+  switch (content.type) {
+    case "notification.new":
+      return loadNotificationDeliveries(context, event, [content.recordId]);
+    case "notification.batch":
+      return loadNotificationDeliveries(context, event, content.notificationIds);
+    case "logbook.day":
+      return [await loadLogbookDelivery(context, event, content.childId)];
+    case "message.new":
+    case "message.deleted": {
+      const row = await findRecordDelivery<Message>(db, event, currentTime, selectMessage(content.recordId));
+      return row ? [{ frame: { type: content.type, payload: row.record }, sessionIds: row.sessionIds }] : [];
+    }
+    case "presence": {
+      const selection = selectPresence(content.recordId, currentTime);
+      const row = await findRecordDelivery<Presence>(db, event, currentTime, selection);
+      return row ? [{ frame: { type: content.type, payload: row.record }, sessionIds: row.sessionIds }] : [];
+    }
+  }
 }

@@ -13,6 +13,11 @@ async function createPendingRequest(fixture) {
 
 export const accessCases = [
   { route: "GET /home", expected: CHILD_LIST, buildRequest: ({ child }) => ({ protectedValue: child.id }) },
+  {
+    route: "GET /home/sections",
+    expected: CHILD_LIST,
+    buildRequest: ({ child }) => ({ query: { names: "roster" }, protectedValue: child.id }),
+  },
   { route: "GET /attendance", expected: CHILD_RECORD, buildRequest: ({ child }) => ({ query: { childId: child.id } }) },
   {
     route: "POST /attendance",

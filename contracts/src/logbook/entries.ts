@@ -58,6 +58,9 @@ export const logbookEntrySchema = z.object({
 });
 export type LogbookEntry = z.infer<typeof logbookEntrySchema>;
 
+/** The part of an entry that is the same for every user with access to the child. */
+export type LogbookDayItems = Pick<LogbookEntry, "childId" | "date" | "items">;
+
 const unreadLogbookThreadSchema = z.object({
   ...logbookThreadKeySchema.shape,
   childFirstName: z.string(),

@@ -4,7 +4,6 @@ import { randomUUID } from "node:crypto";
 import { EventEmitter, once } from "node:events";
 import {
   childEndpoints,
-  homeEndpoints,
   logbookEndpoints,
   medicationEndpoints,
   type Endpoint,
@@ -13,7 +12,12 @@ import {
   type Role,
 } from "@nidelle/contracts";
 import { createApiClient, type ApiClient } from "@nidelle/mobile/src/api/apiClient";
-import { buildListOptions, buildQueryKey, buildQueryOptions } from "@nidelle/mobile/src/api/cache/queryOptions";
+import { buildHomeOptions, getCachedHome } from "@nidelle/mobile/src/api/cache/homeQuery";
+import {
+  buildListOptions,
+  buildQueryOptions,
+  PERSISTED_MEDICATIONS_KEY,
+} from "@nidelle/mobile/src/api/cache/queryOptions";
 import { invalidateOwnWrite } from "@nidelle/mobile/src/api/invalidation";
 import { createQueryClient } from "@nidelle/mobile/src/api/queryClient";
 import { CacheUpdater } from "@nidelle/mobile/src/realtime/cacheUpdater";
@@ -25,7 +29,7 @@ const IDLE_TIMEOUT_MS = 30_000;
 interface HeadlessSession {
   baseUrl: string;
   token: string;
-  role: Role;
+  user: { id: string; role: Role };
   today: string;
 }
 
@@ -34,13 +38,13 @@ export class HeadlessApp {
   readonly api: ApiClient;
   /** The endpoint path of each request, in order. */
   readonly requestPaths: string[] = [];
-  private readonly cacheUpdater = new CacheUpdater(this.queryClient);
+  readonly cacheUpdater = new CacheUpdater(this.queryClient);
   private readonly cacheEvents = new EventEmitter();
 
   /** `socket` is open, and belongs to the same session. */
   constructor(
-    { baseUrl, token, role, today }: HeadlessSession,
-    private readonly socket: WebSocket,
+    { baseUrl, token, user, today }: HeadlessSession,
+    readonly socket: WebSocket,
   ) {
     const api = createApiClient({ baseUrl, token, generateUuid: randomUUID });
     this.api = {
@@ -51,17 +55,17 @@ export class HeadlessApp {
       },
     };
     this.queryClient.getQueryCache().subscribe(() => this.cacheEvents.emit("change"));
-    socket.on("message", (data) => this.cacheUpdater.applyFrame(JSON.parse(String(data)), { user: { role }, today }));
-    this.mountHomeQueries(role);
+    socket.on("message", (data) => this.cacheUpdater.applyFrame(JSON.parse(String(data)), { user, today }));
+    this.mountHomeQueries(user.role);
   }
 
   /** Fetches the query and keeps it active, as a mounted screen does. */
-  mountQuery<Data>(options: QueryObserverOptions<Data>): void {
-    new QueryObserver(this.queryClient, options).subscribe(() => undefined);
+  mountEndpoint<E extends Endpoint>(endpoint: E, request: EndpointRequest<E>): void {
+    this.mountQuery(buildQueryOptions(this.api, endpoint, request));
   }
 
   getHome(): Home | undefined {
-    return this.queryClient.getQueryData(buildQueryKey(homeEndpoints.getHome, {}));
+    return getCachedHome(this.queryClient);
   }
 
   /** Sends a write, then refetches what the outbox would. */
@@ -91,17 +95,22 @@ export class HeadlessApp {
     this.queryClient.clear();
   }
 
+  private mountQuery<Data>(options: QueryObserverOptions<Data>): void {
+    new QueryObserver(this.queryClient, options).subscribe(() => undefined);
+  }
+
   /** Home, and the queries of StaffQueryPrefetcher that attendance and logbook frames concern. */
   private mountHomeQueries(role: Role): void {
-    this.mountQuery(buildQueryOptions(this.api, homeEndpoints.getHome, {}));
+    this.mountQuery(buildHomeOptions(this.api));
     if (role !== "guardian") {
       this.mountQuery(buildListOptions(this.api, childEndpoints.listChildren, { query: {} }));
-      this.mountQuery(
-        buildListOptions(this.api, medicationEndpoints.listMedications, { query: { filter: "current" } }),
-      );
+      this.mountQuery({
+        ...buildListOptions(this.api, medicationEndpoints.listMedications, { query: { filter: "current" } }),
+        queryKey: PERSISTED_MEDICATIONS_KEY,
+      });
     }
     if (role === "educator") {
-      this.mountQuery(buildQueryOptions(this.api, logbookEndpoints.getOverview, {}));
+      this.mountEndpoint(logbookEndpoints.getOverview, {});
     }
   }
 }

@@ -5,6 +5,7 @@ import type { QueryState } from "../components/QueryContent";
 import { useConnectionStatus } from "../realtime/useSocket";
 import { useStructuralSharing } from "../utils/useStructuralSharing";
 import { useRoster } from "./attendance/queries";
+import { PERSISTED_MEDICATIONS_KEY } from "./cache/queryOptions";
 import { applyQueuedDoses, useQueuedDoses } from "./doses";
 import { useHome } from "./home";
 import { isRetryableError } from "./requestError";
@@ -25,8 +26,7 @@ export function usePersistedMedications({ isEnabled = true } = {}): UseQueryResu
   const request = { query: { filter: "current" } } as const;
   return useQuery({
     ...buildListOptions(useApiClient(), medicationEndpoints.listMedications, request),
-    // useCurrentMedications sends the same request with other options, so the two cannot share a key.
-    queryKey: ["medications", "persisted"],
+    queryKey: PERSISTED_MEDICATIONS_KEY,
     enabled: isEnabled,
   });
 }

@@ -1,9 +1,7 @@
 import { useQueryClient } from "@tanstack/react-query";
 import type { ReactElement, ReactNode } from "react";
-import { invalidateResource } from "../api/invalidation";
 import { applyPresence, applyReadReceipt, insertCachedMessage, replaceCachedMessage } from "../api/messages/cache";
 import { useDefaultConversations } from "../api/messages/queries";
-import { useSession } from "../auth/useSession";
 import { HomeFetchGate } from "../offline/HomeFetchGate";
 import { useFrameListener } from "../realtime/useSocket";
 
@@ -13,9 +11,8 @@ function DefaultConversationPrefetcher(): null {
   return null;
 }
 
-/** Applies message frames to the query cache. */
+/** Applies message frames to the open threads. CacheUpdater refetches the conversation lists and the unread count. */
 export function MessagesProvider({ children }: { children: ReactNode }): ReactElement {
-  const { user } = useSession();
   const queryClient = useQueryClient();
 
   useFrameListener(({ type, payload }) => {
@@ -25,17 +22,12 @@ export function MessagesProvider({ children }: { children: ReactNode }): ReactEl
         break;
       case "message.new":
         insertCachedMessage(queryClient, payload);
-        void invalidateResource(queryClient, "conversations");
         break;
       case "message.deleted":
         replaceCachedMessage(queryClient, payload);
-        void invalidateResource(queryClient, "conversations");
         break;
       case "conversation.read":
         applyReadReceipt(queryClient, payload);
-        if (payload.userId === user.id) {
-          void invalidateResource(queryClient, "conversations");
-        }
         break;
       case "presence":
         applyPresence(queryClient, payload);

@@ -7,7 +7,7 @@ import { useRuntime } from "../runtime/useRuntime";
 import { deleteReadCache } from "./readCache/cacheDeletion";
 import { persistReadCache, restoreReadCache, type CacheWriter } from "./readCache/readCache";
 
-/** Home is refetched after every change and reconnection, so its age is the age of the device's data. */
+/** Home is updated after each change to it and each reconnection, so its age is the age of the device's data. */
 export function getLastSyncTimeMs(queryClient: QueryClient): number {
   return queryClient.getQueryState(buildQueryKey(homeEndpoints.getHome, {}))?.dataUpdatedAt ?? 0;
 }

@@ -13,6 +13,7 @@ import { buildDayEventsJson } from "./timelineRepository";
 
 /** The last write to an item, which can be its deletion. */
 export interface ItemRevision {
+  date: string;
   authorId: string;
   updatedAt: string;
   isDeleted: boolean;
@@ -96,7 +97,7 @@ export async function countOtherItems(db: DatabaseClient, { id, childId, date }:
 
 export function findRevision(db: DatabaseClient, childId: string, itemId: string): Promise<ItemRevision | null> {
   return db.queryOptionalRow(sql`
-    SELECT author_id, updated_at, is_deleted FROM logbook_items WHERE id = ${itemId} AND child_id = ${childId}`);
+    SELECT date, author_id, updated_at, is_deleted FROM logbook_items WHERE id = ${itemId} AND child_id = ${childId}`);
 }
 
 /** Returns null, and writes nothing, when the id belongs to another child's item. */

@@ -2,6 +2,7 @@ import type { ChildLocation, MealCheck, MealCheckVoidReason } from "@nidelle/con
 import sql, { type Sql } from "sql-template-tag";
 import type { DatabaseClient } from "../../db/databaseClient";
 import { buildEnrolledCondition, selectAccessibleChildIds, type AccessScope } from "../children/accessRepository";
+import { selectPeriodMeals } from "./mealRepository";
 
 const CHECK_COLUMNS = sql`
   id, meal_id, child_id, checked_by, (SELECT name FROM users WHERE users.id = checked_by) AS checked_by_name,
@@ -37,11 +38,21 @@ export function listChildLocations(
 }
 
 /** Returns, for each meal and child in scope, the check in effect, or else the latest void one. */
-export function listLatestChecks(db: DatabaseClient, scope: PlateScope, mealIds: string[]): Promise<MealCheck[]> {
+export function listLatestChecks(db: DatabaseClient, scope: PlateScope, mealIds: string[] | Sql): Promise<MealCheck[]> {
   return db.queryRows(sql`
     SELECT DISTINCT ON (meal_id, child_id) ${CHECK_COLUMNS} FROM meal_checks
     WHERE meal_id = ANY(${mealIds}) AND child_id IN (${selectPlateChildIds(scope)})
     ORDER BY meal_id, child_id, void_reason IS NOT NULL, sequence_number DESC`);
+}
+
+export function listLatestPeriodChecks(
+  db: DatabaseClient,
+  scope: PlateScope,
+  from: string,
+  to: string,
+): Promise<MealCheck[]> {
+  const meals = selectPeriodMeals(scope.actor.facilityId, from, to);
+  return listLatestChecks(db, scope, sql`ARRAY(SELECT id FROM (${meals}) AS meals)`);
 }
 
 export function listValidChecks(db: DatabaseClient, mealIds: string[]): Promise<MealCheck[]> {

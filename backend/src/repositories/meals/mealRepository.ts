@@ -21,6 +21,10 @@ function selectMeals(facilityId: string): Sql {
   return sql`SELECT ${MEAL_COLUMNS} FROM meals WHERE facility_id = ${facilityId} AND archived_at IS NULL`;
 }
 
+export function selectPeriodMeals(facilityId: string, from: string, to: string): Sql {
+  return sql`${selectMeals(facilityId)} AND date BETWEEN ${from} AND ${to}`;
+}
+
 function selectReadableMeals(scope: AccessScope): Sql {
   return sql`${selectMeals(scope.actor.facilityId)} AND ${buildBeforeDepartureCondition(scope, sql`meals.date`)}`;
 }
@@ -35,7 +39,7 @@ export function listDayMeals(db: DatabaseClient, scope: AccessScope, date: strin
 }
 
 export function listAllMeals(db: DatabaseClient, facilityId: string, from: string, to: string): Promise<Meal[]> {
-  return db.queryRows(sql`${selectMeals(facilityId)} AND date BETWEEN ${from} AND ${to} ORDER BY date, time, id`);
+  return db.queryRows(sql`${selectPeriodMeals(facilityId, from, to)} ORDER BY date, time, id`);
 }
 
 export function findMeal(db: DatabaseClient, scope: AccessScope, mealId: string): Promise<Meal | null> {

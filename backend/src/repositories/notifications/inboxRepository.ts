@@ -7,7 +7,7 @@ import type {
 import sql, { empty, type Sql } from "sql-template-tag";
 import type { DatabaseClient } from "../../db/databaseClient";
 import { queryPage } from "../../db/pagination";
-import { selectAccessibleChildIds, type AccessScope } from "../children/accessRepository";
+import { selectAccessibleChildIds, selectChildAccess, type AccessScope } from "../children/accessRepository";
 import { selectNotifications, type NotificationRow } from "./notificationRepository";
 
 /** A manager's other notifications can describe records that an educator cannot read. */
@@ -15,15 +15,35 @@ const IS_VISIBLE_ON_SHARED_DEVICE = sql`(
   notifications.category IN ('messages', 'reminders')
   OR (SELECT role FROM users AS recipients WHERE recipients.id = notifications.user_id) = 'educator')`;
 
+const IS_IN_INBOX = sql`removed_at IS NULL`;
+
+function buildRecipientCondition(userId: Sql | string, childIds: Sql): Sql {
+  return sql`notifications.user_id = ${userId}
+    AND (notifications.child_id IS NULL OR notifications.child_id IN (${childIds}))`;
+}
+
 function buildAccessCondition(scope: AccessScope): Sql {
-  return sql`notifications.user_id = ${scope.actor.id}
-    ${scope.actor.sharedDeviceGroupId ? sql`AND ${IS_VISIBLE_ON_SHARED_DEVICE}` : empty}
-    AND (notifications.child_id IS NULL OR notifications.child_id IN (${selectAccessibleChildIds(scope)}))`;
+  return sql`${buildRecipientCondition(scope.actor.id, selectAccessibleChildIds(scope))}
+    ${scope.actor.sharedDeviceGroupId ? sql`AND ${IS_VISIBLE_ON_SHARED_DEVICE}` : empty}`;
 }
 
 /** Matches the `notifications` rows that the actor's inbox shows. */
 export function buildInboxCondition(scope: AccessScope): Sql {
-  return sql`${buildAccessCondition(scope)} AND removed_at IS NULL`;
+  return sql`${buildAccessCondition(scope)} AND ${IS_IN_INBOX}`;
+}
+
+function buildUnreadCount(accessCondition: Sql): Sql {
+  return sql`(SELECT count(*) FROM notifications WHERE ${accessCondition} AND ${IS_IN_INBOX} AND read_at IS NULL)`;
+}
+
+export function selectOwnUnreadCount(scope: AccessScope): Sql {
+  return buildUnreadCount(buildAccessCondition(scope));
+}
+
+/** The count that the user sees on a personal device. */
+export function selectUserUnreadCount(userId: Sql, date: string): Sql {
+  const childIds = sql`SELECT child_id FROM (${selectChildAccess(date)}) AS access WHERE access.user_id = ${userId}`;
+  return buildUnreadCount(buildRecipientCondition(userId, childIds));
 }
 
 export function listNotifications(

@@ -4,7 +4,7 @@ import type { DatabaseClient } from "../../db/databaseClient";
 import { selectPinnedAnnouncements } from "../announcements/announcementRepository";
 import type { AccessScope } from "../children/accessRepository";
 import { selectUnseenNotices } from "../notices/familyContactRepository";
-import { buildInboxCondition } from "./inboxRepository";
+import { selectOwnUnreadCount } from "./inboxRepository";
 import { selectCurrentAlerts } from "./missingChildRepository";
 import { selectUnreachedRecipients } from "./urgentEmailRepository";
 
@@ -20,7 +20,7 @@ export function getHomeSummary(
     role === "guardian" ? sql`'[]'::json` : sql`to_json(ARRAY(${selectUnseenNotices(scope, currentTime)}))`;
   return db.queryRow(sql`
     SELECT
-      (SELECT count(*) FROM notifications WHERE ${buildInboxCondition(scope)} AND read_at IS NULL) AS unread_count,
+      ${selectOwnUnreadCount(scope)} AS unread_count,
       to_json(ARRAY(${selectPinnedAnnouncements(scope)})) AS pinned_announcements,
       push_enabled AND NOT EXISTS (
         SELECT FROM notification_preferences WHERE user_id = users.id AND category = 'reminders' AND NOT is_enabled

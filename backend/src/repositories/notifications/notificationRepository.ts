@@ -54,12 +54,8 @@ export function selectNotifications(condition: Sql): Sql {
     WHERE ${condition}`;
 }
 
-export function selectNotification(notificationId: string): Sql {
-  return selectNotifications(sql`notifications.id = ${notificationId}`);
-}
-
 export function findNotification(db: DatabaseClient, notificationId: string): Promise<NotificationRow | null> {
-  return db.queryOptionalRow(selectNotification(notificationId));
+  return db.queryOptionalRow(selectNotifications(sql`notifications.id = ${notificationId}`));
 }
 
 export function listRecipients(

@@ -2,6 +2,7 @@ import { ROLES, type Role } from "@nidelle/contracts";
 import sql, { empty, type Sql } from "sql-template-tag";
 import type { DatabaseClient } from "../../db/databaseClient";
 import { buildUuidArray } from "../../db/unnest";
+import { selectUserUnreadCount } from "../notifications/inboxRepository";
 import { selectNotifications, type NotificationRow } from "../notifications/notificationRepository";
 import {
   selectAccessibleChildIds,
@@ -117,15 +118,15 @@ export async function findRecordDelivery<Row extends object>(
   return { record, sessionIds };
 }
 
-/** Loads each notification with the sessions of its own user. */
+/** Loads each notification with the sessions and the unread count of its own user. */
 export function listNotificationDeliveries(
   db: DatabaseClient,
   destination: Destination,
   currentTime: Date,
   notificationIds: string[],
-): Promise<(NotificationRow & { sessionIds: string[] })[]> {
+): Promise<(NotificationRow & { sessionIds: string[]; unreadCount: number })[]> {
   return db.queryRows(sql`
-    SELECT record.*,
+    SELECT record.*, ${selectUserUnreadCount(sql`record.user_id`, destination.date)} AS unread_count,
       ARRAY(${selectRecipientSessionIds(destination, currentTime, sql`sessions.user_id = record.user_id`)}) AS session_ids
     FROM (${selectNotifications(sql`notifications.id = ANY(${buildUuidArray(notificationIds)})`)}) AS record
     ORDER BY sort_position`);

@@ -3,7 +3,6 @@
 import {
   deriveAttendanceDay,
   getDuplicateOfId,
-  STAFF_ROLES,
   type AttendanceConflictKind,
   type AttendanceDay,
   type AttendanceEvent,
@@ -29,6 +28,7 @@ import {
   buildResourceDelivery,
   publishResourceChange,
   type Delivery,
+  type ResourceChange,
 } from "../operations/realtimeService";
 import { recordAccessGrant } from "../rooms/childLookupService";
 import { joinOrStartTransaction, type ServiceContext } from "../serviceContext";
@@ -75,6 +75,25 @@ export function applyEventChanges(events: DayEvent[], changes: EventChanges): Da
   return insertedEvent ? [...retainedEvents, insertedEvent] : retainedEvents;
 }
 
+/** An app applies the event's frame by adding the event to its roster. Lists the users for whom that is not enough. */
+function listRefetches({ state, decision, nextEvents }: DayChange): ResourceChange[] {
+  const change = { resource: "attendance", childId: state.childId } as const;
+  if (decision.supersession) {
+    // Educators whose access came from a superseded event are no longer in the child's audience.
+    return [
+      { ...change, roles: ["manager", "guardian"] },
+      { resource: "attendance", roles: ["educator"] },
+    ];
+  }
+  if (!state.enrolledGroupId) {
+    // A child with no enrollment is on the roster only while present.
+    return [change];
+  }
+  // Another room's educators gain access to the child, and a guardian's roster lists the room that the child is in.
+  const hasOtherRoom = nextEvents.some(({ groupId }) => groupId !== null && groupId !== state.enrolledGroupId);
+  return hasOtherRoom ? [{ ...change, roles: ["educator", "guardian"] }] : [];
+}
+
 function buildWrite(context: ServiceContext, change: DayChange): ChildDayWrite {
   const { state, decision, nextEvents, nextDay, notificationPlan } = change;
   const { childId, date, revision, requestedGroupId } = state;
@@ -86,12 +105,9 @@ function buildWrite(context: ServiceContext, change: DayChange): ChildDayWrite {
   const notifications = buildRoutineWrites(context, notificationPlan);
   const deliveries: Delivery[] = [
     { audience: { kind: "child", childId }, content: { type: "attendance.event", payload } },
+    ...listRefetches(change).map(buildResourceDelivery),
     ...notifications.deliveries,
   ];
-  if (supersession) {
-    // Educators whose access came from a superseded event are no longer in the child's audience.
-    deliveries.push(buildResourceDelivery({ resource: "attendance", roles: ["educator"] }));
-  }
   return {
     childId,
     date,
@@ -135,11 +151,6 @@ function listFollowUps(change: DayChange, event: AttendanceEvent): FollowUp[] {
   if (endedConflicts.length > 0) {
     followUps.push((context) => withdrawConflicts(context, state, endedConflicts));
   }
-  if ([...newConflicts, ...endedConflicts].some(({ kind }) => kind === "unconfirmed_presence")) {
-    // The event's frame does not carry the roster's unconfirmedArrivalId.
-    const change = { resource: "attendance", childId: state.childId, roles: STAFF_ROLES } as const;
-    followUps.push((context) => publishResourceChange(context, change));
-  }
   if (notificationPlan.urgentNotifications.length > 0) {
     followUps.push((context) => sendUrgentNotifications(context, notificationPlan));
   }
@@ -153,6 +164,10 @@ function listFollowUps(change: DayChange, event: AttendanceEvent): FollowUp[] {
   const groupId = nextDay.locationGroupId;
   if (previousGroupId && groupId && groupId !== previousGroupId) {
     followUps.push((context) => handleRoomChange(context, { ...event, previousGroupId, groupId }));
+  }
+  if (followUps.length > 0) {
+    // The event's frame carries none of their effects, such as the end of a missing-child alert.
+    followUps.push((context) => publishResourceChange(context, { resource: "attendance", childId: state.childId }));
   }
   return followUps;
 }

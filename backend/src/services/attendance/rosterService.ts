@@ -47,12 +47,12 @@ export async function listRosterChildren(
 
 export async function getRoster(context: ServiceContext): Promise<Roster> {
   const { db, facility } = context;
-  return {
-    date: context.today,
-    groups: await rosterRepository.listRosterGroups(db, context),
-    children: await listRosterChildren(context, "accessible"),
-    closures: await closureRepository.listClosuresInPeriod(db, facility.id, getLookaheadPeriod(context)),
-  };
+  const [groups, children, closures] = await Promise.all([
+    rosterRepository.listRosterGroups(db, context),
+    listRosterChildren(context, "accessible"),
+    closureRepository.listClosuresInPeriod(db, facility.id, getLookaheadPeriod(context)),
+  ]);
+  return { date: context.today, groups, children, closures };
 }
 
 /** Derives one day's visits. A guardian receives neither superseded events nor duplicates, and the others redacted. */

@@ -6,8 +6,9 @@ import type { ServiceContext } from "../serviceContext";
 export async function getHomeSection(context: ServiceContext): Promise<DocumentHomeSection> {
   const { db, actor } = context;
   const isManager = actor.role === "manager";
-  return {
-    ...(await homeRepository.getSection(db, context)),
-    outdatedSheets: isManager ? await sheetRepository.findEarliestOutdatedPeriod(db, actor.facilityId) : null,
-  };
+  const [section, outdatedSheets] = await Promise.all([
+    homeRepository.getSection(db, context),
+    isManager ? sheetRepository.findEarliestOutdatedPeriod(db, actor.facilityId) : null,
+  ]);
+  return { ...section, outdatedSheets };
 }

@@ -17,7 +17,7 @@ import { assertNotInFuture } from "../attendance/attendanceRules";
 import { recordAuditEvent } from "../privacy/auditService";
 import { notifyLogbookStarted } from "./logbookNotificationService";
 import { findNewOverlap, listDuplicates, mergeRanges } from "./rangeOverlaps";
-import { publishResourceChange } from "../operations/realtimeService";
+import { publishEvent, publishResourceChange } from "../operations/realtimeService";
 import type { ServiceContext } from "../serviceContext";
 
 const MAX_ITEM_COUNT_PER_DAY = 100;
@@ -98,9 +98,11 @@ async function storeItem(context: ServiceContext, row: ItemRow): Promise<Logbook
   assertFound(await logbookItemRepository.upsertItem(context.db, context.actor, row), "Logbook item", itemId);
 
   await recordAuditEvent(context, { action: "logbook_item.saved", childId, recordId: itemId });
-  await publishResourceChange(context, { resource: "logbook", childId });
   if (date === context.today) {
+    await publishEvent(context, { kind: "child", childId }, { type: "logbook.day", childId });
     await notifyLogbookStarted(context, childId);
+  } else {
+    await publishResourceChange(context, { resource: "logbook", childId });
   }
   return logbookItemRepository.getItem(context.db, itemId);
 }
@@ -157,6 +159,9 @@ export async function saveItem(
   const revision = await logbookItemRepository.findRevision(context.db, input.childId, itemId);
   if (revision) {
     await assertCurrentEdit(context, itemId, revision, input);
+    if (revision.date !== date) {
+      await publishResourceChange(context, { resource: "logbook", childId: input.childId });
+    }
     return storeWithId(itemId);
   }
 

@@ -11,7 +11,10 @@ export async function getHomeSection(context: ServiceContext): Promise<MealHomeS
   if (!isStaff(actor)) {
     return { meals: [], checks: [] };
   }
-  const meals = await mealRepository.listAllMeals(db, facility.id, today, addDays(today, UPCOMING_DAY_COUNT));
-  const mealIds = meals.map((meal) => meal.id);
-  return { meals, checks: mealIds.length > 0 ? await mealCheckRepository.listLatestChecks(db, context, mealIds) : [] };
+  const lastDate = addDays(today, UPCOMING_DAY_COUNT);
+  const [meals, checks] = await Promise.all([
+    mealRepository.listAllMeals(db, facility.id, today, lastDate),
+    mealCheckRepository.listLatestPeriodChecks(db, context, today, lastDate),
+  ]);
+  return { meals, checks };
 }

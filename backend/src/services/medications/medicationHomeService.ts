@@ -5,7 +5,10 @@ import type { ServiceContext } from "../serviceContext";
 
 export async function getHomeSection(context: ServiceContext): Promise<MedicationHomeSection> {
   const { db, actor, today } = context;
-  const medications = await medicationRepository.listHomeMedications(db, context);
+  const [medications, illnessReports] = await Promise.all([
+    medicationRepository.listHomeMedications(db, context),
+    reportRepository.listLatestReportsOfToday(db, context),
+  ]);
   return {
     scheduledMedications: medications.filter(
       ({ doseTimes, arrivalAt }) => isStaff(actor) && doseTimes.length > 0 && arrivalAt !== null,
@@ -14,6 +17,6 @@ export async function getHomeSection(context: ServiceContext): Promise<Medicatio
       (medication) =>
         medication.needsRenewal || isWeightConfirmationDue(medication, today) || isMedicationHeld(medication),
     ),
-    illnessReports: await reportRepository.listLatestReportsOfToday(db, context),
+    illnessReports,
   };
 }

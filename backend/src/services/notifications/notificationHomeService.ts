@@ -8,13 +8,9 @@ const MAX_REMINDER_COUNT = 40;
 
 export async function getHomeSection(context: ServiceContext): Promise<NotificationHomeSection> {
   const { db, actor, clock } = context;
-  return {
-    ...(await notificationHomeRepository.getHomeSummary(db, context, clock.getCurrentTime())),
-    reminders: await reminderRepository.listNearestOpenReminders(
-      db,
-      actor.id,
-      clock.getCurrentTime(),
-      MAX_REMINDER_COUNT,
-    ),
-  };
+  const [summary, reminders] = await Promise.all([
+    notificationHomeRepository.getHomeSummary(db, context, clock.getCurrentTime()),
+    reminderRepository.listNearestOpenReminders(db, actor.id, clock.getCurrentTime(), MAX_REMINDER_COUNT),
+  ]);
+  return { ...summary, reminders };
 }

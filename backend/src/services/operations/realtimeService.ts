@@ -4,7 +4,7 @@ import type { Audience, Destination } from "../../repositories/operations/realti
 import type { FacilityContext } from "../serviceContext";
 
 /** A frame whose payload is a stored record. Instances exchange the id, and each one loads the record. */
-export interface RecordReference {
+interface RecordReference {
   type: "notification.new" | "message.new" | "message.deleted" | "presence";
   recordId: string;
 }
@@ -15,13 +15,19 @@ interface NotificationBatch {
   notificationIds: string[];
 }
 
+/** The items of the child's logbook on the event's date, which recipients get in `resource.changed`. */
+interface LogbookDayReference {
+  type: "logbook.day";
+  childId: string;
+}
+
 export interface RealtimeEvent extends Destination {
-  content: ServerFrame | RecordReference | NotificationBatch;
+  content: ServerFrame | RecordReference | NotificationBatch | LogbookDayReference;
 }
 
 export type Delivery = Pick<RealtimeEvent, "audience" | "content">;
 
-interface ResourceChange {
+export interface ResourceChange {
   resource: ResourceName;
   /** Limits the audience to the users with access to this child. The default is the whole facility. */
   childId?: string;
@@ -52,7 +58,7 @@ export async function publishEvent(
   await publishEvents(context, [{ audience, content }]);
 }
 
-/** Makes clients refetch Home and every query under each `resource`. PostgreSQL delivers equal changes once. */
+/** Makes clients refetch what reads each `resource`. PostgreSQL delivers equal changes once. */
 export async function publishResourceChanges(context: FacilityContext, changes: ResourceChange[]): Promise<void> {
   await publishEvents(context, changes.map(buildResourceDelivery));
 }

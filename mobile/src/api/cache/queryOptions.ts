@@ -14,6 +14,9 @@ import type { QuerySource } from "../queryClient";
 export type ListEndpoint = Endpoint & { response: z.ZodType<Page<unknown>> };
 export type ListItem<E extends ListEndpoint> = z.output<E["response"]>["items"][number];
 
+/** useCurrentMedications sends the same request as usePersistedMedications with other options, so their keys differ. */
+export const PERSISTED_MEDICATIONS_KEY: QueryKey = ["medications", "persisted"];
+
 interface QueryOptions<Data> {
   queryKey: QueryKey;
   queryFn(): Promise<Data>;

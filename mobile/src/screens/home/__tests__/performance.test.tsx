@@ -1,4 +1,6 @@
 import { createAttendanceEvent, createChild, createEnrolledChild } from "@nidelle/dev/testing/fixtures";
+import { createLogbookItem } from "@nidelle/dev/testing/logbookFixtures";
+import { QueryClient } from "@tanstack/react-query";
 import { screen, waitFor } from "@testing-library/react-native";
 import { Axios } from "axios";
 import { launchSignedInApp, restartApp } from "../../../../jest/device";
@@ -7,6 +9,7 @@ import { openTab, waitUntilAbsent } from "../../../../jest/interactions";
 import { waitForPersistedTexts } from "../../../../jest/queryCache";
 import { setUpTestServer } from "../../../../jest/server";
 import * as childTile from "../../../components/attendance/ChildTile";
+import { CacheUpdater } from "../../../realtime/cacheUpdater";
 
 const server = setUpTestServer();
 const sendRequest = Axios.prototype.request;
@@ -55,6 +58,31 @@ describe("Home", () => {
 
     expect(await findChildTile("Léa Tremblay")).toBeOnTheScreen();
   });
+});
+
+it.each([
+  ["manager", /Salle jaune · 1 here/],
+  ["educator", /1 here/],
+  ["guardian", /In at 8:00/],
+])("sends no request from the %s's Home for an arrival and a logbook value", async (role, expectedText) => {
+  const fixture = await createEnrolledChild(server);
+  const mountSpy = jest.spyOn(QueryClient.prototype, "mount");
+  const frameSpy = jest.spyOn(CacheUpdater.prototype, "applyFrame");
+  const requestSpy = jest.spyOn(Axios.prototype, "request");
+  await launchSignedInApp(server, fixture[role]);
+  await waitFor(() => {
+    expect(frameSpy).toHaveBeenCalled();
+    expect(requestSpy).toHaveBeenCalledWith(expect.objectContaining({ url: "/default-conversations" }));
+    expect(mountSpy.mock.contexts.some((queryClient) => queryClient.isFetching() > 0)).toBe(false);
+  });
+  requestSpy.mockClear();
+
+  await createAttendanceEvent(fixture.managerClient, { childId: fixture.child.id });
+  await createLogbookItem(fixture.managerClient, { childId: fixture.child.id });
+  await waitFor(() => expect(frameSpy.mock.calls.some(([frame]) => frame.payload.resource === "logbook")).toBe(true));
+  await screen.findAllByText(expectedText);
+
+  expect(requestSpy.mock.calls.map(([config]) => config.url)).toEqual([]);
 });
 
 it("re-renders only the child's tile after an attendance event", async () => {
