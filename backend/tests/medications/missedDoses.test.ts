@@ -191,3 +191,18 @@ describe("missed dose", () => {
     expectError(await sendMissedDose(fixture, time), 422, expectedCode);
   });
 });
+
+describe("the end of an authorization", () => {
+  it.each([
+    ["stopped", (medication) => `/medications/${medication.id}/stop`],
+    ["withdrawn", (medication) => `/authorizations/${medication.authorizationId}/withdraw`],
+  ])("records an overdue dose as missed when the medication is %s", async (_change, getPath) => {
+    const { child, medication, guardianClient } = await createTreatment(server, SCHEDULE);
+    await server.setCurrentTime(buildTestInstant("13:00"));
+
+    await getSuccessBody(guardianClient.post(getPath(medication)));
+
+    const { body } = await guardianClient.get("/medication-doses").query({ childId: child.id, filter: "all" });
+    expect(body.items).toMatchObject([{ kind: "missed", at: buildTestInstant("11:30") }]);
+  });
+});

@@ -1,6 +1,6 @@
 import type { AuditActionOf, Authorization, AuthorizationDecision } from "@nidelle/contracts";
 import * as authorizationRepository from "../../repositories/documents/authorizationRepository";
-import { insertAuthorizedPeriod } from "../../repositories/medications/medicationPeriodRepository";
+import { closeAuthorizedPeriod } from "../medications/lapsedDoseService";
 import { applyGuardianDecision } from "../medications/medicationHoldService";
 import { recordAuditEvent } from "../privacy/auditService";
 import { closeDocument } from "./documentService";
@@ -25,13 +25,13 @@ export async function recordAuthorizationDecision(
   documentId: string,
   decision: AuthorizationDecision,
 ): Promise<void> {
-  const { db, actor, clock, today } = context;
+  const { db, actor, clock } = context;
   const authorization = await authorizationRepository.findAuthorizationOfDocument(db, documentId);
   if (!authorization) {
     return;
   }
   if (decision !== "signed") {
-    await insertAuthorizedPeriod(db, authorization.id, clock.getCurrentTime(), today);
+    await closeAuthorizedPeriod(context, authorization.id);
     await closeDocument(context, documentId, "revoked");
   }
   await authorizationRepository.upsertResponse(db, authorization.id, actor, decision, clock.getCurrentTime());

@@ -4,7 +4,7 @@ import { assertFound, DomainError } from "../../domainError";
 import { lockRecordForWrite } from "../../policies/childPolicy";
 import { assertDocumentOpen } from "../../policies/documentPolicy";
 import * as authorizationRepository from "../../repositories/documents/authorizationRepository";
-import { insertAuthorizedPeriod } from "../../repositories/medications/medicationPeriodRepository";
+import { closeAuthorizedPeriod } from "../medications/lapsedDoseService";
 import { recordAuthorizationChange, recordAuthorizationDecision } from "./authorizationDecisionService";
 import { lockDocument, sendDocumentNotification } from "./documentChangeService";
 import type { DocumentFile } from "./documentFileService";
@@ -74,7 +74,7 @@ export async function reviseAuthorization(
 ): Promise<Authorization> {
   const authorization = await getAuthorization(context, authorizationId);
   const signers = authorization.isSent ? "guardians" : undefined;
-  await insertAuthorizedPeriod(context.db, authorizationId, context.clock.getCurrentTime(), context.today);
+  await closeAuthorizedPeriod(context, authorizationId);
   await documentService.addDocumentVersion(context, authorization.documentId, { ...content, signers });
   await authorizationRepository.updateAuthorization(context.db, authorizationId, content);
   await authorizationRepository.deleteSignedResponses(context.db, authorizationId);
@@ -112,7 +112,7 @@ export async function withdrawAuthorization(context: ServiceContext, authorizati
 /** The authorization ends immediately. Its document remains among the archived documents. */
 export async function archiveAuthorization(context: ServiceContext, authorizationId: string): Promise<void> {
   const authorization = await lockRecordForWrite(context, authorizationId, getAuthorization);
-  await insertAuthorizedPeriod(context.db, authorizationId, context.clock.getCurrentTime(), context.today);
+  await closeAuthorizedPeriod(context, authorizationId);
   await documentService.closeDocument(context, authorization.documentId, "archived");
   await authorizationRepository.archiveAuthorization(context.db, authorizationId, context.clock.getCurrentTime());
   await recordAuthorizationChange(context, "authorization.archived", authorization);

@@ -16,8 +16,7 @@ import { endNotifications } from "../notifications/notificationService";
 import { publishResourceChange } from "../operations/realtimeService";
 import { recordAuditEvent } from "../privacy/auditService";
 import type { FacilityContext, ServiceContext } from "../serviceContext";
-import { sendMedicationNotification } from "./medicationNotificationService";
-import { deleteObsoleteDoseReminders } from "./medicationService";
+import { deleteObsoleteDoseReminders, sendMedicationNotification } from "./medicationNotificationService";
 
 type DoseValues = Pick<NewDose, "medicationId" | "kind" | "terms" | "at" | "byUserId"> & Partial<NewDose>;
 

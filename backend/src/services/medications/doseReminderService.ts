@@ -4,7 +4,7 @@ import * as childRepository from "../../repositories/children/childRepository";
 import * as medicationRepository from "../../repositories/medications/medicationRepository";
 import { runInTransaction, type FacilityContext } from "../serviceContext";
 import { getReminderKey, sendMedicationNotification } from "./medicationNotificationService";
-import { recordLapsedDoses } from "./missedDoseService";
+import { recordLapsedDoses } from "./lapsedDoseService";
 
 function getDueTime({ clock, facility }: FacilityContext, medication: Medication): string | null {
   const status = getMedicationStatus(medication, clock.getCurrentTime(), facility.timezone);

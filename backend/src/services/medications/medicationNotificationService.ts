@@ -1,5 +1,6 @@
-import type { Medication, NotificationTarget } from "@nidelle/contracts";
-import { sendNotification, type NotificationRequest } from "../notifications/notificationService";
+import { getMedicationStatus, type Medication, type NotificationTarget } from "@nidelle/contracts";
+import * as medicationRepository from "../../repositories/medications/medicationRepository";
+import { endNotifications, sendNotification, type NotificationRequest } from "../notifications/notificationService";
 import type { FacilityContext } from "../serviceContext";
 
 export function buildMedicationTarget(medicationId: string): NotificationTarget {
@@ -20,4 +21,13 @@ export function sendMedicationNotification(
   request: Omit<NotificationRequest, "childId" | "category" | "target">,
 ): Promise<void> {
   return sendNotification(context, { ...request, childId, category: "health", target: buildMedicationTarget(id) });
+}
+
+/** Retains the reminders of a dose that is still due, because the job would send deleted ones again. */
+export async function deleteObsoleteDoseReminders(context: FacilityContext, medicationId: string): Promise<void> {
+  const medication = await medicationRepository.getMedication(context.db, medicationId, context.today);
+  const status = getMedicationStatus(medication, context.clock.getCurrentTime(), context.facility.timezone);
+  if (status.kind !== "due") {
+    await endNotifications(context, getReminderKey("dose-due", medicationId), "withdrawn");
+  }
 }

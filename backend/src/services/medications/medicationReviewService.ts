@@ -9,7 +9,7 @@ import { buildRenewalReminderText, buildWeightReminderText } from "../../locales
 import * as medicationRepository from "../../repositories/medications/medicationRepository";
 import { runInTransaction, type FacilityContext } from "../serviceContext";
 import { getReminderKey, sendMedicationNotification } from "./medicationNotificationService";
-import { recordLapsedDoses } from "./missedDoseService";
+import { recordLapsedDoses } from "./lapsedDoseService";
 
 /** Nobody is notified between the facility's midnight and this time. */
 const EARLIEST_REVIEW_TIME = "08:00";

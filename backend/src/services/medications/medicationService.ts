@@ -2,7 +2,6 @@ import { randomUUID } from "node:crypto";
 import { isDeepStrictEqual } from "node:util";
 import {
   buildIngredientKeys,
-  getMedicationStatus,
   hasRescueIngredient,
   isMedicationHeld,
   MEDICATION_TERM_NAMES,
@@ -29,9 +28,14 @@ import { lockDocument } from "../documents/documentChangeService";
 import { attachUpload, deleteMedia } from "../media/mediaService";
 import { endNotifications } from "../notifications/notificationService";
 import { publishResourceChange } from "../operations/realtimeService";
-import type { FacilityContext, ServiceContext } from "../serviceContext";
+import type { ServiceContext } from "../serviceContext";
 import { applyExistingHolds, releaseHolds } from "./medicationHoldService";
-import { buildMedicationTarget, getReminderKey, sendMedicationNotification } from "./medicationNotificationService";
+import {
+  buildMedicationTarget,
+  deleteObsoleteDoseReminders,
+  getReminderKey,
+  sendMedicationNotification,
+} from "./medicationNotificationService";
 
 export function listMedications(context: ServiceContext, query: MedicationQuery): Promise<Page<Medication>> {
   return medicationRepository.listMedications(context.db, context, query);
@@ -41,15 +45,6 @@ export async function getMedication(context: ServiceContext, medicationId: strin
   const medication = await medicationRepository.findMedication(context.db, context, medicationId);
   assertFound(medication, "Medication", medicationId);
   return medication;
-}
-
-/** Retains the reminders of a dose that is still due, because the job would send deleted ones again. */
-export async function deleteObsoleteDoseReminders(context: FacilityContext, medicationId: string): Promise<void> {
-  const medication = await medicationRepository.getMedication(context.db, medicationId, context.today);
-  const status = getMedicationStatus(medication, context.clock.getCurrentTime(), context.facility.timezone);
-  if (status.kind !== "due") {
-    await endNotifications(context, getReminderKey("dose-due", medicationId), "withdrawn");
-  }
 }
 
 /** Throws when the medication is stopped. */
