@@ -5,10 +5,8 @@ import { createSecondGuardian, createSignedAuthorization } from "@nidelle/dev/te
 import {
   buildTestInstant,
   createAttendanceEvent,
-  createChild,
   createChildContact,
   createEnrolledChild,
-  createGuardianship,
   getSuccessBody,
 } from "@nidelle/dev/testing/fixtures";
 import { createLogbookItem, getLogbookEntry } from "@nidelle/dev/testing/logbookFixtures";
@@ -24,7 +22,7 @@ import { createSentAgreement } from "@nidelle/dev/testing/paperworkFixtures";
 import { createTrackedChild } from "@nidelle/dev/testing/reportFixtures";
 import { beforeAll, describe, expect, it } from "vitest";
 import { createRecordsInEveryArea } from "../support/fullRecord";
-import { getChildRecord, updateChild } from "./childRequests";
+import { createDuplicate, getChildRecord, mergeRecords, postMerge, updateChild } from "./childRequests";
 import { expectError } from "../support/assertions";
 import { setUpTestServer } from "../support/server";
 
@@ -32,24 +30,9 @@ const server = await setUpTestServer();
 
 const FULL_RECORD_TIMEOUT_MS = 120_000;
 
-/** Returns `fixture` for a second record of its child, with the same guardian. */
-async function createDuplicate(fixture, input = {}) {
-  const child = await createChild(fixture.managerClient, { groupId: fixture.group.id, firstName: "Leah", ...input });
-  await createGuardianship(fixture.managerClient, { childId: child.id, userId: fixture.guardian.id });
-  return { ...fixture, child };
-}
-
 async function createTwoRecords(duplicateInput) {
   const fixture = await createEnrolledChild(server);
   return [fixture, await createDuplicate(fixture, duplicateInput)];
-}
-
-function postMerge({ managerClient, child }, duplicate, input) {
-  return managerClient.post(`/children/${child.id}/merge`).send({ duplicateChildId: duplicate.child.id, ...input });
-}
-
-function mergeRecords(fixture, duplicate, input) {
-  return getSuccessBody(postMerge(fixture, duplicate, input));
 }
 
 async function recordVisit({ educatorClient, guardian, child }, [arrivalTime, departureTime]) {
@@ -74,9 +57,17 @@ describe("two records with data in every area", () => {
     "attendance_events",
     "conversations",
     "documents",
+    "family_calls",
+    "family_notices",
+    "illness_reports",
     "medication_doses",
     "medications",
+    "payments",
     "portraits",
+    "roll_call_events",
+    "sleep_checks",
+    "statement_lines",
+    "statements",
   ];
   let fixture;
   let duplicate;

@@ -50,12 +50,18 @@ it("lists every table that references children as erased or as retained", async 
 
 describe("after the erasure of a full record", () => {
   let fixture;
+  let populatedTables;
 
   beforeAll(async () => {
     fixture = await createFullRecord();
+    populatedTables = await listTablesContaining(server, fixture.child.id);
     await eraseChild(fixture);
     await server.runPendingJobs();
   }, FULL_RECORD_TIMEOUT_MS);
+
+  it("had a row in every table of a child's data", () => {
+    expect([...ERASED_TABLES, ...RETAINED_TABLES].filter((table) => !populatedTables.includes(table))).toEqual([]);
+  });
 
   it("leaves the child's id only in the retained tables", async () => {
     expect(await listTablesContaining(server, fixture.child.id)).toEqual([...RETAINED_TABLES, "children"].sort());

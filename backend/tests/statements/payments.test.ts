@@ -142,6 +142,20 @@ describe("receipts", () => {
     ]);
   });
 
+  it("retains the reduced contribution after an erasure", async () => {
+    const fixture = await createTrackedChild(server);
+    await createApprovedApplication(fixture);
+    await createPayment(fixture);
+    await issueReceipts(fixture);
+    await endEnrollment(fixture);
+
+    await eraseChild(fixture);
+
+    expect(await listItems(fixture.managerClient, "/receipts?year=2027")).toMatchObject([
+      { status: "issued", totals: { contributionCents: 30_000 } },
+    ]);
+  });
+
   it("becomes outdated after another payment", async () => {
     const fixture = await createPayingFamily();
     await issueReceipts(fixture);

@@ -31,7 +31,7 @@ interface Supersession {
   reason: string;
 }
 
-/** Resolves the collisions that one statement can, each in favour of the retained child. No content is deleted. */
+/** Resolves the collisions that one statement can, by default in favour of the retained child. No content is deleted. */
 export function resolveKeyCollisions(
   db: DatabaseClient,
   { childId, duplicateId }: MergeIds,
@@ -46,15 +46,24 @@ export function resolveKeyCollisions(
       UPDATE override_requests SET status = 'cancelled'
       WHERE child_id = ${duplicateId} AND status = 'pending'
         AND date IN (SELECT date FROM override_requests WHERE child_id = ${childId} AND status = 'pending')`,
-    // A guardian has one default conversation. The second one becomes an ordinary one, archived if it is empty.
+    // A guardian has one default conversation: the retained child's, unless only the duplicate's has messages. The
+    // other becomes an ordinary one, archived if it is empty.
     sql`
       WITH replaced AS (
         UPDATE conversations SET guardian_id = NULL
-        WHERE child_id = ${duplicateId}
-          AND guardian_id IN (SELECT guardian_id FROM conversations WHERE child_id = ${childId})
+        WHERE id IN (
+          SELECT CASE WHEN retained.last_sequence = 0 AND duplicates.last_sequence > 0
+            THEN retained.id ELSE duplicates.id END
+          FROM conversations AS retained JOIN conversations AS duplicates USING (guardian_id)
+          WHERE retained.child_id = ${childId} AND duplicates.child_id = ${duplicateId})
         RETURNING id, last_sequence)
       UPDATE conversation_members SET archived_sequence = 0
       WHERE conversation_id IN (SELECT id FROM replaced WHERE last_sequence = 0)`,
+    // A campaign that reached only the duplicate must not be delivered again.
+    sql`
+      DELETE FROM campaign_children
+      WHERE child_id = ${childId} AND applied_version = 0
+        AND campaign_id IN (SELECT campaign_id FROM campaign_children WHERE child_id = ${duplicateId})`,
     // A period has one portrait, so the second one starts a day earlier. A published PDF does not change.
     sql`
       UPDATE portraits SET period_start = period_start - 1, version = version + 1

@@ -39,6 +39,49 @@ export function moveRows(db: DatabaseClient, ids: MergeIds): Promise<void> {
   return executeStatements(db, statements);
 }
 
+/** For two children or two contacts. A person has one approved photo, and one pending photo for each uploader. */
+export function moveFacePhotos(
+  db: DatabaseClient,
+  column: "child_id" | "contact_id",
+  { retainedId, duplicateId }: { retainedId: string; duplicateId: string },
+): Promise<void> {
+  return executeStatements(db, [
+    sql`
+      DELETE FROM face_photos AS duplicates USING face_photos AS retained
+      WHERE duplicates.${raw(column)} = ${duplicateId} AND retained.${raw(column)} = ${retainedId}
+        AND retained.is_approved = duplicates.is_approved
+        AND (retained.is_approved OR retained.uploader_id = duplicates.uploader_id)`,
+    sql`UPDATE face_photos SET ${raw(column)} = ${retainedId} WHERE ${raw(column)} = ${duplicateId}`,
+  ]);
+}
+
+export async function copyWalkingStartDate(db: DatabaseClient, { childId, duplicateId }: MergeIds): Promise<void> {
+  await db.executeStatement(sql`
+    UPDATE children SET walking_start_date = (SELECT walking_start_date FROM children WHERE id = ${duplicateId})
+    WHERE id = ${childId} AND walking_start_date IS NULL`);
+}
+
+/**
+ * Lists the unanswered authorizations whose campaign also sent one to the other record. When neither is answered, it
+ * lists the duplicate's.
+ */
+export function listRepeatedAuthorizations(
+  db: DatabaseClient,
+  { childId, duplicateId }: MergeIds,
+): Promise<{ id: string }[]> {
+  return db.queryRows(sql`
+    WITH requests AS (
+      SELECT authorizations.id, authorizations.child_id, campaign_id,
+        EXISTS (SELECT FROM authorization_responses WHERE authorization_id = authorizations.id) AS is_answered
+      FROM authorizations JOIN documents ON documents.id = authorizations.document_id
+      WHERE authorizations.child_id IN (${childId}, ${duplicateId}) AND authorizations.archived_at IS NULL)
+    SELECT id FROM requests
+    WHERE NOT is_answered AND EXISTS (
+      SELECT FROM requests AS others
+      WHERE others.campaign_id = requests.campaign_id AND others.child_id <> requests.child_id
+        AND (others.is_answered OR others.child_id = ${childId}))`);
+}
+
 export async function listMedicationNames(
   db: DatabaseClient,
   { childId, duplicateId }: MergeIds,

@@ -48,6 +48,30 @@ export async function copyRelatedHolds(db: DatabaseClient, medicationId: string)
     ON CONFLICT DO NOTHING`);
 }
 
+/**
+ * Copies each record's holds to the other's current medications with a common ingredient, except one that was answered
+ * before the hold or by the hold's guardian. Returns the medication of each new hold.
+ */
+export function copyHoldsBetweenRecords(
+  db: DatabaseClient,
+  childIds: string[],
+  today: string,
+): Promise<{ medicationId: string }[]> {
+  return db.queryRows(sql`
+    INSERT INTO medication_holds (facility_id, medication_id, guardian_id, decision, at)
+    SELECT holds.facility_id, related.id, holds.guardian_id, holds.decision, holds.at
+    FROM medication_holds AS holds
+    JOIN medications AS held ON held.id = holds.medication_id
+    JOIN medications AS related ON related.child_id <> held.child_id AND related.ingredient_keys && held.ingredient_keys
+    WHERE held.child_id = ANY(${childIds}::uuid[]) AND related.child_id = ANY(${childIds}::uuid[])
+      AND holds.released_at IS NULL AND related.stopped_at IS NULL AND related.end_date >= ${today}
+      AND NOT EXISTS (
+        SELECT FROM authorization_responses
+        WHERE authorization_id = related.authorization_id AND (responded_at < holds.at OR user_id = holds.guardian_id))
+    ON CONFLICT DO NOTHING
+    RETURNING medication_id`);
+}
+
 /** Also releases the holds of the related finished medications, which a later medication would otherwise copy. */
 export async function releaseHolds(
   db: DatabaseClient,

@@ -1,6 +1,6 @@
-import { ATTENDANCE_CONFLICT_KINDS } from "@nidelle/contracts";
 // The staff-only records of a child that no route lists by child. These queries apply no access rule.
 
+import { ATTENDANCE_CONFLICT_KINDS } from "@nidelle/contracts";
 import sql from "sql-template-tag";
 import type { DatabaseClient } from "../../db/databaseClient";
 

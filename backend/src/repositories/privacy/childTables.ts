@@ -53,15 +53,13 @@ export const RETAINED_TABLES = [
   "documents",
 ];
 
-/** Rows in these tables only describe the child. A row in any other table is history, which prevents a deletion. */
+/** Rows in these tables only describe the child. hasHistory, which prevents a deletion, reads every other table. */
 export const PROFILE_TABLES = [
   "allergies",
   "audit_events",
   "campaign_children",
   "child_archives",
   "child_contacts",
-  // Each guardianship creates one. hasHistory counts those that have a message.
-  "conversations",
   "diet_restrictions",
   "enrollments",
   "face_photos",
@@ -107,7 +105,7 @@ export const MERGE_RULES: Record<string, MergeRule> = {
   diet_restrictions: { uniqueColumns: ["description", "is_removal_requested"] },
   documents: { jsonColumns: ["source"] },
   enrollments: DELETE_ROWS,
-  face_photos: { uniqueColumns: ["is_approved"] },
+  face_photos: RECONCILE_ROWS,
   family_calls: MOVE_ROWS,
   family_notices: MOVE_ROWS,
   gallery_read_markers: { uniqueColumns: ["user_id"] },

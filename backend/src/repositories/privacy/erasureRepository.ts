@@ -33,11 +33,30 @@ export async function lockChildExclusively(db: DatabaseClient, childId: string):
   );
 }
 
+/** Which rows are history, for the tables that receive a row as soon as the child has a guardian. */
+function buildHistoryConditions(childId: string): Record<string, Sql> {
+  const unansweredCampaignDocumentIds = sql`
+    SELECT id FROM documents AS requests
+    WHERE child_id = ${childId} AND campaign_id IS NOT NULL
+      AND NOT EXISTS (
+        SELECT FROM document_signers WHERE document_id = requests.id AND coalesce(signed_at, declined_at) IS NOT NULL)
+      AND NOT EXISTS (SELECT FROM registrations WHERE document_id = requests.id AND answers <> prefilled_answers)`;
+  return {
+    authorizations: sql`document_id NOT IN (${unansweredCampaignDocumentIds})`,
+    conversations: sql`last_sequence > 0`,
+    documents: sql`id NOT IN (${unansweredCampaignDocumentIds})`,
+    registrations: sql`document_id NOT IN (${unansweredCampaignDocumentIds})`,
+  };
+}
+
 export async function hasHistory(db: DatabaseClient, childId: string): Promise<boolean> {
+  const conditionByTable = buildHistoryConditions(childId);
   const conditions = [...RETAINED_TABLES, ...ERASED_TABLES]
     .filter((table) => !PROFILE_TABLES.includes(table))
-    .map((table) => sql`EXISTS (SELECT FROM ${raw(table)} WHERE child_id = ${childId})`);
-  conditions.push(sql`EXISTS (SELECT FROM conversations WHERE child_id = ${childId} AND last_sequence > 0)`);
+    .map(
+      (table) =>
+        sql`EXISTS (SELECT FROM ${raw(table)} WHERE child_id = ${childId} AND ${conditionByTable[table] ?? sql`true`})`,
+    );
   const row = await db.queryRow<{ hasHistory: boolean }>(sql`SELECT ${join(conditions, " OR ")} AS has_history`);
   return row.hasHistory;
 }
@@ -109,6 +128,16 @@ export function detachMedia(db: DatabaseClient, mediaIds: string[], deletedAt: D
       UPDATE messages SET attachment_id = NULL, deleted_at = CASE body WHEN '' THEN ${deletedAt}::timestamptz END
       WHERE attachment_id = ANY(${mediaIds})`,
   ]);
+}
+
+/** A receipt sets the reduced contribution apart, so a billed child retains its dates. Call it before deleteErasedRows. */
+export async function retainContributionDates(db: DatabaseClient, childId: string): Promise<void> {
+  await db.executeStatement(sql`
+    UPDATE children SET retained_contribution_dates = (
+      SELECT range_agg(eligible_period) FROM contribution_applications WHERE child_id = ${childId})
+    WHERE id = ${childId} AND (
+      EXISTS (SELECT FROM statements WHERE child_id = ${childId})
+      OR EXISTS (SELECT FROM payments WHERE child_id = ${childId}))`);
 }
 
 export function deleteErasedRows(db: DatabaseClient, childId: string, conversationIds: string[]): Promise<void> {

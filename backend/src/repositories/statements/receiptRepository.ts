@@ -43,7 +43,10 @@ export function listAccountYears(db: DatabaseClient, facilityId: string, year: n
       )) AS statements,
       to_json(ARRAY(
         SELECT json_build_object('from', lower(eligible_period), 'to', coalesce(upper(eligible_period) - 1, ${to}))
-        FROM contribution_applications WHERE child_id = records.child_id AND NOT isempty(eligible_period)
+        FROM (
+          SELECT eligible_period FROM contribution_applications WHERE child_id = records.child_id
+          UNION ALL SELECT unnest(retained_contribution_dates) FROM children WHERE children.id = records.child_id
+        ) AS periods WHERE NOT isempty(eligible_period)
       )) AS contribution_periods
     FROM (
       SELECT child_id, payer_id FROM payments WHERE facility_id = ${facilityId} AND paid_on BETWEEN ${from} AND ${to}

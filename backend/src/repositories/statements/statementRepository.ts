@@ -130,6 +130,10 @@ export function insertStatements(
     RETURNING id, child_id, payer_id`);
 }
 
+export async function markStatementsStale(db: DatabaseClient, childId: string): Promise<void> {
+  await db.executeStatement(sql`UPDATE statements SET is_stale = true WHERE child_id = ${childId}`);
+}
+
 /** Records that a later statement has carried the corrections of these statements. */
 export async function updatePricing(
   db: DatabaseClient,

@@ -8,7 +8,9 @@ import * as facilityRepository from "../../repositories/facility/facilityReposit
 import * as archiveRepository from "../../repositories/privacy/archiveRepository";
 import * as erasureCopyRepository from "../../repositories/privacy/erasureCopyRepository";
 import * as erasureRepository from "../../repositories/privacy/erasureRepository";
+import * as statementRepository from "../../repositories/statements/statementRepository";
 import { archiveAuthorization, refreshAuthorizationSigners } from "../documents/authorizationService";
+import { refreshCampaigns } from "../documents/campaigns/campaignQueue";
 import { voidChildChecks } from "../meals/safetyProfileService";
 import { enqueueFileDeletion } from "../media/mediaFileService";
 import * as missingChildService from "../notifications/missingChildService";
@@ -43,6 +45,7 @@ async function mergeContacts(
   retainedPeople: MergedPerson[],
 ): Promise<void> {
   const contacts = [...child.contacts, ...duplicate.contacts];
+  const retainedContacts = contacts.filter((contact) => retainedPeople.some(({ id }) => id === contact.id));
   for (const contact of contacts) {
     const person = retainedPeople.find(({ id }) => id === contact.id);
     if (person) {
@@ -50,9 +53,14 @@ async function mergeContacts(
         isAuthorizedPickup: person.canPickUp,
         isEmergencyContact: contacts.some((other) => other.isEmergencyContact && isSameContact(other, contact)),
       });
-    } else {
-      await childContactService.deleteContact(context, contact.id);
+      continue;
     }
+    const retainedContact = retainedContacts.find((other) => isSameContact(other, contact));
+    if (retainedContact) {
+      const contactIds = { retainedId: retainedContact.id, duplicateId: contact.id };
+      await mergeRepository.moveFacePhotos(context.db, "contact_id", contactIds);
+    }
+    await childContactService.deleteContact(context, contact.id);
   }
 }
 
@@ -105,6 +113,7 @@ export async function mergeChildren(
   await enqueueFileDeletion(context, await archiveRepository.deleteChildArchives(db, duplicateId, []));
   await reconcileRows(context, ids);
   await mergeRepository.moveRows(db, ids);
+  await mergeRepository.copyWalkingStartDate(db, ids);
   await erasureCopyRepository.replaceResponseChildId(db, facility.id, ids);
   await erasureRepository.deleteChild(db, duplicateId);
 
@@ -112,6 +121,9 @@ export async function mergeChildren(
   await refreshAuthorizationSigners(context, [childId]);
   // A plate was checked against the allergies of only one record.
   await voidChildChecks(context, [plan.child]);
+  // A statement was priced with the attendance of only one record.
+  await statementRepository.markStatementsStale(db, childId);
+  await refreshCampaigns(context);
   await clearMissingChildAlert(context, childId);
   await recordAuditEvent(context, {
     action: "child.merged",

@@ -2,8 +2,11 @@ import { deriveAttendanceDay, MINUTE_MS, subtractRanges, type AttendanceEventSum
 import { MERGED_EVENT_REASONS } from "../../locales/children/mergeTexts";
 import * as reconciliationRepository from "../../repositories/children/mergeReconciliationRepository";
 import type { ActiveAbsence, SharedLogbookItem } from "../../repositories/children/mergeReconciliationRepository";
+import * as mergeRepository from "../../repositories/children/mergeRepository";
 import type { MergeIds } from "../../repositories/children/mergeRepository";
 import { groupItems } from "../../utils/arrays";
+import { archiveAuthorization } from "../documents/authorizationService";
+import { applyHoldsBetweenRecords } from "../medications/medicationHoldService";
 import { withdrawConflict } from "../offline/conflictService";
 import type { ServiceContext } from "../serviceContext";
 
@@ -101,7 +104,14 @@ async function reconcileLogbook({ db }: ServiceContext, ids: MergeIds): Promise<
 
 /** Makes the rows of the two locked children valid as the rows of one child. It precedes mergeRepository.moveRows. */
 export async function reconcileRows(context: ServiceContext, ids: MergeIds): Promise<void> {
-  await reconciliationRepository.resolveKeyCollisions(context.db, ids, context.clock.getCurrentTime());
+  const { db, clock } = context;
+  const { childId, duplicateId } = ids;
+  await reconciliationRepository.resolveKeyCollisions(db, ids, clock.getCurrentTime());
+  await mergeRepository.moveFacePhotos(db, "child_id", { retainedId: childId, duplicateId });
+  for (const { id } of await mergeRepository.listRepeatedAuthorizations(db, ids)) {
+    await archiveAuthorization(context, id);
+  }
+  await applyHoldsBetweenRecords(context, [childId, duplicateId]);
   await reconcileAbsences(context, ids);
   await reconcileAttendance(context, ids);
   await reconcileLogbook(context, ids);

@@ -31,6 +31,14 @@ export async function applyExistingHolds(context: ServiceContext, medicationId: 
   await notifyOfHolds(context, medicationId, "allRoles");
 }
 
+/** For the two records of a merge: a refusal on one holds the other's later requests, as it would on one record. */
+export async function applyHoldsBetweenRecords(context: ServiceContext, childIds: string[]): Promise<void> {
+  const holds = await holdRepository.copyHoldsBetweenRecords(context.db, childIds, context.today);
+  for (const medicationId of new Set(holds.map((hold) => hold.medicationId))) {
+    await notifyOfHolds(context, medicationId, "allRoles");
+  }
+}
+
 /** With a manager's `reason`, releases every hold. With null, releases the hold of the actor, who has signed. */
 export async function releaseHolds(
   context: ServiceContext,

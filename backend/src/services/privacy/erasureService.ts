@@ -83,6 +83,7 @@ export async function eraseChild(context: ServiceContext, childId: string): Prom
 
   await enqueueFileDeletion(context, await archiveRepository.deleteChildArchives(db, childId, mediaIds));
   await erasureRepository.detachMedia(db, mediaIds, erasedAt);
+  await erasureRepository.retainContributionDates(db, childId);
   await erasureRepository.deleteErasedRows(db, childId, conversationIds);
   await erasureRepository.minimizeRetainedRows(db, childId, erasedAt);
   await deleteFilesAndCopies(context, child, { documentIds, mediaIds, conversationIds });
