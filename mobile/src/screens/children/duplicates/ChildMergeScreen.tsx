@@ -10,6 +10,7 @@ import { FactCard } from "../../../components/FactList";
 import { Screen } from "../../../components/layout/Screen";
 import { ScrollContent } from "../../../components/layout/ScrollContent";
 import { Section } from "../../../components/layout/Section";
+import { useAllergenFormatters } from "../../../components/meals/allergenLabels";
 import { Notice } from "../../../components/Notice";
 import { QueryContent } from "../../../components/QueryContent";
 import { useFormatters } from "../../../i18n/useFormatters";
@@ -23,6 +24,7 @@ function MergeReview({ preview }: { preview: MergePreview }): ReactElement {
   const { t } = useTranslation(["children", "common"]);
   const navigation = useAppNavigation();
   const { formatDate } = useFormatters();
+  const { formatAllergen } = useAllergenFormatters();
   const mergeChildren = useEndpointMutation(childEndpoints.mergeChildren);
   const [isRetainedById, setIsRetainedById] = useState<Record<string, boolean | undefined>>({});
   const [isConfirming, setIsConfirming] = useState(false);
@@ -51,7 +53,7 @@ function MergeReview({ preview }: { preview: MergePreview }): ReactElement {
           facts={[
             { label: t("common:fields.firstDay"), value: formatDate(preview.startDate) },
             { label: t("common:fields.lastDay"), value: preview.endDate && formatDate(preview.endDate) },
-            { label: t("merge.allergies"), value: preview.allergens.join(", ") },
+            { label: t("merge.allergies"), value: preview.allergens.map(formatAllergen).join(", ") },
             { label: t("merge.medications"), value: preview.medicationNames.join(", ") },
             { label: t("restrictions.title"), value: preview.restrictedNames.join(", ") },
             {
