@@ -1,4 +1,4 @@
-import { findChromium } from "@nidelle/dev/testing/webApp";
+import { findChromium } from "@nidelle/dev/testing/setup/webApp";
 import { defineConfig } from "@playwright/test";
 import { API_URLS } from "./support/addresses";
 

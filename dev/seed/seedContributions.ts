@@ -8,7 +8,7 @@ import type { ServiceContext } from "@nidelle/backend/src/services/serviceContex
 import { requestSignatures } from "@nidelle/backend/src/services/documents/signatureRequestService";
 import { getCalendarYear, REQUIRED_ATTACHMENT_KINDS, type ContributionApplication } from "@nidelle/contracts";
 import type { DemoChild } from "./demoFacility";
-import { signDemoDocument } from "./demoSignatures";
+import { signDemoDocument } from "./content/demoSignatures";
 
 export const DEMO_ADDRESSES = { na: "5120, rue des Pivoines, Montréal", eu: "14, allée des Pivoines, Nantes" };
 

@@ -12,8 +12,8 @@ import {
   type Grid,
 } from "@nidelle/contracts";
 import type { DemoChild, DemoFacility, DemoGroup } from "./demoFacility";
-import { buildDemoStroke } from "./demoSignatures";
-import { OBSERVATION_NOTES, WEEK_ACTIVITIES } from "./developmentContent";
+import { buildDemoStroke } from "./content/demoSignatures";
+import { OBSERVATION_NOTES, WEEK_ACTIVITIES } from "./content/developmentContent";
 
 /** A round observes each domain once, one a week. These are the weeks before today in which the rounds start. */
 const ROUND_START_WEEKS = [13, 4];

@@ -6,7 +6,7 @@ import type { ServiceContext } from "@nidelle/backend/src/services/serviceContex
 import { requestSignatures } from "@nidelle/backend/src/services/documents/signatureRequestService";
 import { addDays, getWeekStart } from "@nidelle/contracts";
 import { buildEarlierContext, HISTORY_DAY_COUNT, type DemoFacility } from "./demoFacility";
-import { signDemoDocument } from "./demoSignatures";
+import { signDemoDocument } from "./content/demoSignatures";
 
 const EVACUATION_STEPS = [
   "Rassembler le groupe et compter les enfants.",

@@ -5,7 +5,7 @@ import * as userService from "@nidelle/backend/src/services/facility/userService
 import type { ServiceContext } from "@nidelle/backend/src/services/serviceContext";
 import { addDays, getFullName } from "@nidelle/contracts";
 import type { DemoFacility } from "./demoFacility";
-import { drawFace, type DemoAge } from "./demoFaces";
+import { drawFace, type DemoAge } from "./content/demoFaces";
 
 const MAX_INFANT_AGE_IN_DAYS = 380;
 

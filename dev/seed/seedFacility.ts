@@ -13,7 +13,7 @@ import {
 import * as userService from "@nidelle/backend/src/services/facility/userService";
 import { addDays, type Child, type Role, type Schedule, type User } from "@nidelle/contracts";
 import { activateUser } from "../server/testAccounts";
-import type { FacilityBlueprint, GroupBlueprint } from "./blueprints";
+import type { FacilityBlueprint, GroupBlueprint } from "./content/blueprints";
 import { buildEarlierContext, HISTORY_DAY_COUNT, type DemoFacility, type DemoGroup } from "./demoFacility";
 import { buildDemoEmail } from "./testLogins";
 

@@ -7,7 +7,7 @@ import { computeSha256 } from "@nidelle/backend/src/utils/crypto";
 import type { Media, UploadMediaInput } from "@nidelle/contracts";
 import sharp from "sharp";
 import { buildPastContext, listOpenDates, type DemoFacility } from "./demoFacility";
-import { DEMO_IMAGES } from "./demoImages";
+import { DEMO_IMAGES } from "./content/demoImages";
 
 /** `dateIndex` counts back from the latest open date. `childIndexes` refer to the children of the group. */
 const DEMO_ITEMS = [

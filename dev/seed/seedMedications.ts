@@ -5,7 +5,7 @@ import { createMissedDose } from "@nidelle/backend/src/services/medications/miss
 import { listChildDays } from "@nidelle/backend/src/services/attendance/childDayService";
 import { addDays, buildInstant, type Medication, type MedicationFields, type Region } from "@nidelle/contracts";
 import { buildPastContext, type DemoChild, type DemoFacility } from "./demoFacility";
-import { signDemoDocument } from "./demoSignatures";
+import { signDemoDocument } from "./content/demoSignatures";
 
 const TREATMENT_AGE_DAYS = 4;
 

@@ -25,7 +25,7 @@ import {
   type DemoChild,
   type DemoFacility,
 } from "./demoFacility";
-import { signDemoDocument } from "./demoSignatures";
+import { signDemoDocument } from "./content/demoSignatures";
 import { DEMO_ADDRESSES, seedContributions } from "./seedContributions";
 
 interface DemoAccident extends Omit<AccidentDetails, "at" | "witnessId" | "isSerious"> {

@@ -3,7 +3,7 @@ import { runPendingJobs } from "@nidelle/backend/src/jobs/worker";
 import { STORE_PENDING_FILE_JOB } from "@nidelle/backend/src/services/documents/pendingFileService";
 import type { SystemContext } from "@nidelle/backend/src/services/serviceContext";
 import { createMemoryMailer } from "../server/standIns/mailers";
-import { FACILITY_BLUEPRINTS } from "./blueprints";
+import { FACILITY_BLUEPRINTS } from "./content/blueprints";
 import { seedAttendance } from "./seedAttendance";
 import { seedEnrollments } from "./seedEnrollments";
 import { seedFaces } from "./seedFaces";

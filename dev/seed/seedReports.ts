@@ -13,7 +13,7 @@ import {
   type DatePeriod,
 } from "@nidelle/contracts";
 import type { DemoChild, DemoFacility } from "./demoFacility";
-import { buildDemoStroke, signDemoDocument } from "./demoSignatures";
+import { buildDemoStroke, signDemoDocument } from "./content/demoSignatures";
 
 /** The other children have no sheet, so that the manager can run a batch. */
 const SENT_SHEET_COUNT = 3;

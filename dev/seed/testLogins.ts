@@ -1,5 +1,5 @@
 import { ROLES, type Role } from "@nidelle/contracts";
-import { FACILITY_BLUEPRINTS, type FacilityBlueprint } from "./blueprints";
+import { FACILITY_BLUEPRINTS, type FacilityBlueprint } from "./content/blueprints";
 
 /** The first user of each role, with `index` 0, is the test login. */
 export function buildDemoEmail({ emailDomain }: FacilityBlueprint, role: Role, index = 0): string {

@@ -4,7 +4,7 @@ import { brotliCompressSync, gzipSync } from "node:zlib";
 import { exitWithError } from "@nidelle/backend/src/utils/exitWithError";
 import { REGIONS, type Region } from "@nidelle/contracts";
 import { zipSync } from "fflate";
-import { getFixtureUrls } from "../testing/migrationFixtures";
+import { getFixtureUrls } from "../testing/upgrades/migrationFixtures";
 import { startTestServer } from "../testing/testServer";
 import { createMemoryFileStorage } from "./standIns/fileStorage";
 

@@ -20,7 +20,7 @@ import {
 import supertest from "supertest";
 import { TEST_DATE, TEST_TIMEZONE } from "./constants";
 import { DEFAULT_CHILD, DEFAULT_GROUP, DEFAULT_GUARDIANSHIP, generateEmail } from "./defaultRecords";
-import { validateResponse } from "./responseValidation";
+import { validateResponse } from "./setup/responseValidation";
 import type { TestServer } from "./testServer";
 
 /** An HTTP client that sends the token of `session`. */

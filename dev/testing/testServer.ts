@@ -16,8 +16,8 @@ import { createMemoryMailer } from "../server/standIns/mailers";
 import { deterministicTextGenerator } from "../server/standIns/textGenerator";
 import { createTestSession } from "../server/testAccounts";
 import { TEST_START_INSTANT } from "./constants";
-import { seedEnrolledChild, type EnrolledChildRecords } from "./enrolledChild";
-import { generateDatabaseName } from "./templateDatabase";
+import { seedEnrolledChild, type EnrolledChildRecords } from "./data/enrolledChild";
+import { generateDatabaseName } from "./setup/templateDatabase";
 
 const INITIAL_STATE = {
   currentTime: TEST_START_INSTANT,

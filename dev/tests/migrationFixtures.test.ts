@@ -4,7 +4,7 @@ import { afterAll, beforeAll, describe, expect, it } from "vitest";
 import { TEST_PASSWORD } from "../testing/constants";
 import { createAnonymousClient, createClient, createUserClient, getSuccessBody } from "../testing/fixtures";
 import { listMessages } from "../testing/messageFixtures";
-import { FIXTURE_DIRECTORY_URL, startFixtureServer } from "../testing/migrationFixtures";
+import { FIXTURE_DIRECTORY_URL, startFixtureServer } from "../testing/upgrades/migrationFixtures";
 import { startTestServer } from "../testing/testServer";
 
 const EMAIL_DOMAINS = { na: "cpe.nidelle.test", eu: "creche.nidelle.test" };

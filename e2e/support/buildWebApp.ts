@@ -1,4 +1,4 @@
-import { exportWebApp } from "@nidelle/dev/testing/webApp";
+import { exportWebApp } from "@nidelle/dev/testing/setup/webApp";
 import { API_URLS, WEB_BUILD_DIRECTORY } from "./addresses";
 
 /** Minification is 40% of an uncached export, so only CI tests the optimized build. */

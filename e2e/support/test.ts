@@ -1,6 +1,6 @@
 import { dropDatabase } from "@nidelle/dev/server/databases";
 import { TEST_PASSWORD, TEST_START_INSTANT } from "@nidelle/dev/testing/constants";
-import { createTemplateDatabase } from "@nidelle/dev/testing/templateDatabase";
+import { createTemplateDatabase } from "@nidelle/dev/testing/setup/templateDatabase";
 import { startTestServer } from "@nidelle/dev/testing/testServer";
 import { expect, test as baseTest } from "@playwright/test";
 import { API_URLS, PORTS, WEB_BUILD_DIRECTORY } from "./addresses";

@@ -3,7 +3,7 @@ const { once } = require("node:events");
 
 /** The backend is ESM and cannot load in the React Native test environment, so it runs in a child process. */
 module.exports = async function startTestServerHost() {
-  const hostProcess = fork(require.resolve("@nidelle/dev/testing/testServerHost.ts"), {
+  const hostProcess = fork(require.resolve("@nidelle/dev/testing/setup/testServerHost.ts"), {
     execArgv: ["--import", "tsx"],
   });
   const [hostUrl] = await Promise.race([once(hostProcess, "message"), once(hostProcess, "exit")]);

@@ -9,7 +9,7 @@ import * as signatureRequestService from "../services/documents/signatureRequest
 import * as signatureService from "../services/documents/signatureService";
 import * as signedCopyService from "../services/documents/signedCopyService";
 import type { Controllers } from "./controller";
-import { runDocumentWrite } from "./documentWrite";
+import { runDocumentWrite } from "../middleware/documentWrite";
 
 export const documentController: Controllers<typeof documentEndpoints> = {
   listDocuments: (context, { query }) => documentReadService.listDocuments(context, query),

@@ -6,7 +6,7 @@ import * as giverService from "../services/medications/medicationGiverService";
 import * as medicationService from "../services/medications/medicationService";
 import * as missedDoseService from "../services/medications/missedDoseService";
 import type { Controllers } from "./controller";
-import { runDocumentWrite } from "./documentWrite";
+import { runDocumentWrite } from "../middleware/documentWrite";
 
 export const medicationController: Controllers<typeof medicationEndpoints> = {
   listMedications: (context, { query }) => medicationService.listMedications(context, query),

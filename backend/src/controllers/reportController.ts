@@ -5,7 +5,7 @@ import * as sheetBatchService from "../services/reports/sheetBatchService";
 import * as sheetOverviewService from "../services/reports/sheetOverviewService";
 import * as sheetSettingsService from "../services/reports/sheetSettingsService";
 import type { Controllers } from "./controller";
-import { runDocumentWrite } from "./documentWrite";
+import { runDocumentWrite } from "../middleware/documentWrite";
 
 export const reportController: Controllers<typeof reportEndpoints> = {
   getSheetOverview: (context, { query }) => sheetOverviewService.getOverview(context, query),

@@ -1,4 +1,4 @@
-import { startFixtureServer } from "@nidelle/dev/testing/migrationFixtures";
+import { startFixtureServer } from "@nidelle/dev/testing/upgrades/migrationFixtures";
 import { afterAll, expect, it } from "vitest";
 
 const SETUP_SQL = `

@@ -1,7 +1,7 @@
 import { TEST_PASSWORD } from "@nidelle/dev/testing/constants";
 import { getStarterGrid } from "@nidelle/dev/testing/developmentFixtures";
 import { createAnonymousClient, createClient, getSuccessBody } from "@nidelle/dev/testing/fixtures";
-import { startFixtureServer } from "@nidelle/dev/testing/migrationFixtures";
+import { startFixtureServer } from "@nidelle/dev/testing/upgrades/migrationFixtures";
 import { afterAll, expect, it } from "vitest";
 
 /** Renames "Cognitif" twice as release 1 did, and gives each draft a section under both the first and the last name. */

@@ -1,4 +1,4 @@
-import { startFixtureServer } from "@nidelle/dev/testing/migrationFixtures";
+import { startFixtureServer } from "@nidelle/dev/testing/upgrades/migrationFixtures";
 import { afterAll, describe, expect, it } from "vitest";
 
 const END_AT = "2027-03-10T14:00:00Z";

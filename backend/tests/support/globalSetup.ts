@@ -1,5 +1,5 @@
 import { dropDatabase } from "@nidelle/dev/server/databases";
-import { createTemplateDatabase } from "@nidelle/dev/testing/templateDatabase";
+import { createTemplateDatabase } from "@nidelle/dev/testing/setup/templateDatabase";
 
 export default async function provideTemplateDatabase(project) {
   const templateName = await createTemplateDatabase();

@@ -2,7 +2,7 @@ import { randomUUID } from "node:crypto";
 import deviceFixture from "@nidelle/dev/migrationFixtures/1.0.0-na/device.json";
 import { TEST_DATE } from "@nidelle/dev/testing/constants";
 import { listObservations } from "@nidelle/dev/testing/developmentFixtures";
-import { createDeviceFacilityClient, restoreDeviceStorage } from "@nidelle/dev/testing/deviceStorageFixtures";
+import { createDeviceFacilityClient, restoreDeviceStorage } from "@nidelle/dev/testing/upgrades/deviceStorageFixtures";
 import { buildTestInstant, getSuccessBody } from "@nidelle/dev/testing/fixtures";
 import { listLogbookValues } from "@nidelle/dev/testing/logbookFixtures";
 import { listMessages } from "@nidelle/dev/testing/messageFixtures";

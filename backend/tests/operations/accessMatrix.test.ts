@@ -10,7 +10,7 @@ import {
 import { registerSharedDevice } from "@nidelle/dev/testing/sharedDeviceFixtures";
 import { expect, it } from "vitest";
 import { authenticatedRouter, publicRouter } from "../../src/routes/apiRoutes";
-import { accessCases, prepareRequest, sendRequest } from "./requests";
+import { accessCases, prepareRequest, sendRequest } from "../accessMatrix/requests";
 import { setUpTestServer } from "../support/server";
 
 const server = await setUpTestServer();

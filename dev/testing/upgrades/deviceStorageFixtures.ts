@@ -1,6 +1,6 @@
 import type { Identity, Role } from "@nidelle/contracts";
-import { createClient, type TestClient } from "./fixtures";
-import type { TestServer } from "./testServer";
+import { createClient, type TestClient } from "../fixtures";
+import type { TestServer } from "../testServer";
 
 /** The device.json of a migration fixture: what a release of the app stored, by key. */
 export interface DeviceStorageFixture {

@@ -2,13 +2,13 @@ import { readFile } from "node:fs/promises";
 import { brotliDecompressSync, gunzipSync } from "node:zlib";
 import { unzipSync } from "fflate";
 import pg from "pg";
-import { buildDatabaseUrl, createDatabaseIfMissing, dropDatabase } from "../server/databases";
-import { createMemoryFileStorage } from "../server/standIns/fileStorage";
-import { generateDatabaseName } from "./templateDatabase";
-import { startTestServer, type TestServer, type TestServerOptions } from "./testServer";
+import { buildDatabaseUrl, createDatabaseIfMissing, dropDatabase } from "../../server/databases";
+import { createMemoryFileStorage } from "../../server/standIns/fileStorage";
+import { generateDatabaseName } from "../setup/templateDatabase";
+import { startTestServer, type TestServer, type TestServerOptions } from "../testServer";
 
 /** Has one directory for each fixture, named `<release>-<region>`. */
-export const FIXTURE_DIRECTORY_URL = new URL("../migrationFixtures/", import.meta.url);
+export const FIXTURE_DIRECTORY_URL = new URL("../../migrationFixtures/", import.meta.url);
 
 export function getFixtureUrls(fixtureName: string): { directory: URL; dump: URL; files: URL } {
   const directory = new URL(`${fixtureName}/`, FIXTURE_DIRECTORY_URL);

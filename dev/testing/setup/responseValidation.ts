@@ -1,7 +1,7 @@
 import assert from "node:assert";
 import type supertest from "supertest";
 import { z } from "zod";
-import { ENDPOINTS } from "../server/endpoints";
+import { ENDPOINTS } from "../../server/endpoints";
 
 const ROUTES = ENDPOINTS.map((endpoint) => ({
   endpoint,

@@ -1,10 +1,10 @@
 import { once } from "node:events";
 import type { AddressInfo } from "node:net";
 import express from "express";
-import { dropDatabase } from "../server/databases";
-import { startFixtureServer } from "./migrationFixtures";
+import { dropDatabase } from "../../server/databases";
+import { startFixtureServer } from "../upgrades/migrationFixtures";
 import { createTemplateDatabase } from "./templateDatabase";
-import { startTestServer, type TestServer, type TestServerOptions } from "./testServer";
+import { startTestServer, type TestServer, type TestServerOptions } from "../testServer";
 
 // A child process of Jest. It starts one test server for each `serverKey`, and forwards method calls to it.
 

@@ -18,8 +18,8 @@ import {
   type Guardianship,
   type Session,
 } from "@nidelle/contracts";
-import { createTestSession } from "../server/testAccounts";
-import { DEFAULT_CHILD, DEFAULT_GROUP, DEFAULT_GUARDIANSHIP, generateEmail } from "./defaultRecords";
+import { createTestSession } from "../../server/testAccounts";
+import { DEFAULT_CHILD, DEFAULT_GROUP, DEFAULT_GUARDIANSHIP, generateEmail } from "../defaultRecords";
 
 export interface EnrolledChildRecords {
   group: Group;

@@ -2,7 +2,7 @@ import { randomUUID } from "node:crypto";
 import { migrateDatabase } from "@nidelle/backend/src/db/migrations";
 import { createPool } from "@nidelle/backend/src/db/pool";
 import { pino } from "pino";
-import { buildDatabaseUrl, createDatabaseIfMissing } from "../server/databases";
+import { buildDatabaseUrl, createDatabaseIfMissing } from "../../server/databases";
 
 export function generateDatabaseName(): string {
   return `nidelle_test_${randomUUID().replaceAll("-", "")}`;

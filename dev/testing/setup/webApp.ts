@@ -3,7 +3,7 @@ import { availableParallelism } from "node:os";
 import path from "node:path";
 import type { Region } from "@nidelle/contracts";
 
-const APP_DIRECTORY = path.join(import.meta.dirname, "../../mobile");
+const APP_DIRECTORY = path.join(import.meta.dirname, "../../../mobile");
 
 interface ExportOptions {
   outputDirectory: string;

@@ -1,6 +1,6 @@
 import type { Document } from "@nidelle/contracts";
 import type { Request } from "express";
-import { getServiceContext, runWriteTransaction } from "../middleware/requestContext";
+import { getServiceContext, runWriteTransaction } from "./requestContext";
 import { getDocumentWithFile } from "../services/documents/documentReadService";
 import type { ServiceContext } from "../services/serviceContext";
 import { createKeyedLimit } from "../utils/createKeyedLimit";
