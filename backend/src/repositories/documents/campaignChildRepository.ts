@@ -124,11 +124,12 @@ function selectAudienceIds({ facilityId, kind, groupIds, terms, renewalEndDate }
       ${kind === "agreement" ? sql`AND id IN (SELECT child_id FROM (${renewals}) AS renewals)` : empty}`;
 }
 
-/** Adds the children who are in the audience now. The foreign key's lock on a child does not block its writes. */
+/** Adds the children who are in the audience now. FOR KEY SHARE skips a child that is being deleted or merged. */
 export async function insertAudience(db: DatabaseClient, audience: Audience, today: string): Promise<void> {
   await db.executeStatement(sql`
     INSERT INTO campaign_children (facility_id, campaign_id, child_id)
-    SELECT ${audience.facilityId}, ${audience.id}, id FROM (${selectAudienceIds(audience, today)}) AS audience
+    SELECT ${audience.facilityId}, ${audience.id}, id FROM children WHERE id IN (${selectAudienceIds(audience, today)})
+    ORDER BY id FOR KEY SHARE
     ON CONFLICT DO NOTHING`);
 }
 

@@ -109,13 +109,14 @@ export async function advanceReadMarkers(
   scope: AccessScope,
   { mediaId, childId }: MarkGalleryReadInput,
 ): Promise<string[]> {
+  // FOR KEY SHARE skips a child that is being deleted or merged.
   const rows = await db.queryRows<{ childId: string }>(sql`
     INSERT INTO gallery_read_markers AS markers (facility_id, user_id, child_id, sequence_number)
     SELECT media.facility_id, ${scope.actor.id}, children.id, media.sequence_number
     FROM media JOIN children USING (facility_id)
     WHERE media.id = ${mediaId} AND children.id IN (${selectAccessibleChildIds(scope)})
       ${childId ? sql`AND children.id = ${childId}` : empty}
-    ORDER BY children.id
+    ORDER BY children.id FOR KEY SHARE OF children
     ON CONFLICT (user_id, child_id)
       DO UPDATE SET sequence_number = excluded.sequence_number WHERE markers.sequence_number < excluded.sequence_number
     RETURNING child_id`);
