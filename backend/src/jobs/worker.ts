@@ -1,4 +1,4 @@
-import { runOnce } from "graphile-worker";
+import { runOnce, type Job } from "graphile-worker";
 import type { PoolConfig } from "pg";
 import { createPool } from "../db/pool";
 import * as jobLeaseRepository from "../repositories/operations/jobLeaseRepository";
@@ -7,7 +7,7 @@ import { createMonitoredMailer, startProbes } from "../services/operations/statu
 import { buildSystemContext, type SystemContext } from "../services/serviceContext";
 import { repeatUntilAborted } from "../utils/repeatUntilAborted";
 import { CAPACITY_CLASSES, type CapacityClassName } from "./capacityClasses";
-import { getRetryPolicy } from "./jobAttempt";
+import { getRetryPolicy, runJobAttempt } from "./jobAttempt";
 import type { JobDefinition } from "./jobDefinition";
 import { jobDefinitions } from "./jobDefinitions";
 import { buildRunnerOptions, startJobRunner, type JobRunner } from "./jobRunner";
@@ -103,6 +103,17 @@ export async function startWorker(
 }
 
 /** Runs every due job of `definitions`, then resolves. */
-export function runPendingJobs(context: SystemContext, definitions = jobDefinitions): Promise<void> {
-  return runOnce({ ...buildRunnerOptions(context, definitions), pgPool: context.pool });
+export async function runPendingJobs(context: SystemContext, definitions = jobDefinitions): Promise<void> {
+  let hasLockedQueue: boolean;
+
+  function runTrackedAttempt(jobContext: SystemContext, job: JobDefinition, queuedJob: Job): Promise<void> {
+    hasLockedQueue ||= queuedJob.job_queue_id !== null;
+    return runJobAttempt(jobContext, job, queuedJob);
+  }
+
+  // runOnce can look for the next job, and find none, before the previous job has unlocked their named queue.
+  do {
+    hasLockedQueue = false;
+    await runOnce({ ...buildRunnerOptions(context, definitions, runTrackedAttempt), pgPool: context.pool });
+  } while (hasLockedQueue);
 }
