@@ -3,7 +3,9 @@ import { emailSchema, facilitySettingsSchema, nameSchema } from "@nidelle/contra
 import { initializeSystemContext } from "../backend";
 import { parseEnvironment } from "../config/environment";
 import { buildProductionOptions } from "../config/productionOptions";
+import { accountJobs } from "../jobs/accountJobs";
 import { runPendingJobs } from "../jobs/worker";
+import { SEND_INVITATION_JOB } from "../services/accounts/invitationService";
 import * as facilityService from "../services/facility/facilityService";
 import { runInTransaction } from "../services/serviceContext";
 import { exitWithError } from "../utils/exitWithError";
@@ -37,8 +39,10 @@ async function main(): Promise<void> {
   const { facility } = await runInTransaction(context, (transactionContext) =>
     facilityService.createFacility(transactionContext, input),
   );
+  // This process holds no job lease, so an instance would repeat a long job, such as an archive, while it runs here.
+  const invitationJobs = accountJobs.filter(({ name }) => name === SEND_INVITATION_JOB);
   // Sends the invitation even if no server is running. After an SMTP failure, a running server retries it.
-  await runPendingJobs(context);
+  await runPendingJobs(context, invitationJobs);
   await context.pool.end();
   console.log(`Created facility id=${facility.id} and queued an invitation for ${input.managerEmail}`);
 }
