@@ -6,7 +6,8 @@ import type { JobDefinition } from "./jobDefinition";
 export const announcementJobs: JobDefinition[] = [
   {
     name: "publishDueAnnouncements",
-    capacityClass: "bulk",
+    // A scheduled announcement can be urgent, so it must not wait for the archives of other facilities.
+    capacityClass: "safety",
     schedule: "* * * * *",
     runJob: (context) => runForEachFacility(context, announcementDeliveryService.publishDueAnnouncements),
   },

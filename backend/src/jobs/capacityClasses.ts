@@ -15,7 +15,7 @@ interface CapacityClass {
 
 /** Each class has its own runner, so a job never waits for a job of another class. */
 export const CAPACITY_CLASSES = {
-  /** Alerts and reminders about a child. They use only the database. Retried for an hour. */
+  /** Alerts, reminders about a child and scheduled announcements. They use only the database. Retried for an hour. */
   safety: { concurrency: 3, usesReservedPool: true, retryPolicy: { maxAttemptCount: 360, maxDelaySeconds: 10 } },
   /** Retried for a day. */
   urgentEmail: { concurrency: 4, usesReservedPool: true, retryPolicy: { maxAttemptCount: 8640, maxDelaySeconds: 10 } },

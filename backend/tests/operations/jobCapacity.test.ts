@@ -1,17 +1,19 @@
+import { createAnnouncement } from "@nidelle/dev/testing/announcementFixtures";
 import { generateEmail } from "@nidelle/dev/testing/defaultRecords";
-import { createEnrolledChild, createFacility } from "@nidelle/dev/testing/fixtures";
+import { buildTestInstant, createEnrolledChild, createFacility } from "@nidelle/dev/testing/fixtures";
 import { listNotifications, runMissingChildJob } from "@nidelle/dev/testing/notificationFixtures";
 import { createAccidentReport } from "@nidelle/dev/testing/paperworkFixtures";
 import pg from "pg";
 import { beforeEach, describe, expect, it, onTestFinished, vi } from "vitest";
 import { CAPACITY_CLASSES } from "../../src/jobs/capacityClasses";
 import { startDatabaseProxy } from "../support/databaseProxy";
-import { startJobWorker } from "../support/jobWorker";
+import { startJobWorker, UNSCHEDULED_JOBS } from "../support/jobWorker";
 import { setUpTestServer } from "../support/server";
 import { startSmtpServer } from "../support/smtpServer";
 import { waitUntil } from "../support/waitUntil";
 
 const EMAIL_CONCURRENCY = CAPACITY_CLASSES.email.concurrency;
+const BULK_CONCURRENCY = CAPACITY_CLASSES.bulk.concurrency;
 const BACKLOG_SIZE = 30;
 const POLL_OPTIONS = { timeout: 45_000 };
 
@@ -113,6 +115,23 @@ it("sends a serious accident's email while invitations occupy all of their capac
   await createAccidentReport(fixture, { isSerious: true });
 
   await expectEmail(fixture.guardian.email);
+});
+
+it("emails a scheduled urgent announcement while bulk jobs occupy all of their capacity", async () => {
+  const { managerClient, guardian } = await createEnrolledChild(server);
+  // The worker's clock is at 10:00.
+  await server.setCurrentTime(buildTestInstant("09:00"));
+  await createAnnouncement(managerClient, { isUrgent: true, publishAt: buildTestInstant("09:30") });
+  let finishBulkJobs;
+  const runJob = vi.fn().mockReturnValue(new Promise((resolve) => (finishBulkJobs = resolve)));
+  await Promise.all(Array.from({ length: BULK_CONCURRENCY }, () => enqueueJob("longJob")));
+  await startWorker({ jobs: [...UNSCHEDULED_JOBS, { name: "longJob", capacityClass: "bulk", runJob }] });
+  onTestFinished(finishBulkJobs);
+  await waitUntil(() => runJob.mock.calls.length === BULK_CONCURRENCY);
+
+  await enqueueJob("publishDueAnnouncements");
+
+  await expectEmail(guardian.email);
 });
 
 it("sends a facility's invitation before most of another facility's backlog", async () => {

@@ -9,7 +9,7 @@ import { jobDefinitions } from "../../src/jobs/jobDefinitions";
 import { startWorker } from "../../src/jobs/worker";
 
 /** The scheduler reads the system clock, so a schedule would run jobs at an arbitrary point of a test. */
-const UNSCHEDULED_JOBS = jobDefinitions.map((job) => ({ ...job, schedule: undefined }));
+export const UNSCHEDULED_JOBS = jobDefinitions.map((job) => ({ ...job, schedule: undefined }));
 
 /** Runs the production jobs against `smtpServer` until the test ends, then stops both. */
 export async function startJobWorker({ databaseUrl, smtpServer, fileStorage = createMemoryFileStorage(), ...options }) {
