@@ -1,4 +1,4 @@
-import { fireEvent, screen, waitFor } from "@testing-library/react-native";
+import { act, fireEvent, screen, waitFor } from "@testing-library/react-native";
 
 /** Waits for an enabled element whose label or text matches `name`, then presses it. */
 export async function pressElement(role, name) {
@@ -7,6 +7,15 @@ export async function pressElement(role, name) {
 
 export function pressButton(name) {
   return pressElement("button", name);
+}
+
+/** Both presses precede the next render, as in a fast double tap. */
+export async function pressButtonTwice(name) {
+  const button = await screen.findByRole("button", { name, disabled: false });
+  act(() => {
+    fireEvent.press(button);
+    fireEvent.press(button);
+  });
 }
 
 export async function fillField(label, value) {

@@ -39,19 +39,18 @@ export interface PendingAttendance {
   corrections: OutboxEntry<CorrectAttendanceEventInput>[];
   cancellations: OutboxEntry<CancelAttendanceEventInput>[];
   confirmations: OutboxEntry[];
-  userName: string;
   timezone: string;
 }
 
 export function usePendingAttendance(dataUpdatedAt: number): PendingAttendance {
-  const { user, facility } = useSession();
+  const { facility } = useSession();
   const recordings = usePendingEntries(RECORD_EVENT, dataUpdatedAt);
   const corrections = usePendingEntries(CORRECT_EVENT, dataUpdatedAt);
   const cancellations = usePendingEntries(CANCEL_EVENT, dataUpdatedAt);
   const confirmations = usePendingEntries(CONFIRM_ARRIVAL, dataUpdatedAt);
   return useMemo(
-    () => ({ recordings, corrections, cancellations, confirmations, userName: user.name, timezone: facility.timezone }),
-    [recordings, corrections, cancellations, confirmations, user.name, facility.timezone],
+    () => ({ recordings, corrections, cancellations, confirmations, timezone: facility.timezone }),
+    [recordings, corrections, cancellations, confirmations, facility.timezone],
   );
 }
 
@@ -59,22 +58,31 @@ export function usePendingAttendance(dataUpdatedAt: number): PendingAttendance {
 export function applyPendingAttendance(
   storedEvents: LocalEvent[],
   day: { childId: string; date: string; enrolledGroupId: string | null },
-  { recordings, corrections, cancellations, userName, timezone }: PendingAttendance,
+  { recordings, corrections, cancellations, timezone }: PendingAttendance,
 ): LocalEvent[] {
   const eventsById = new Map(storedEvents.map((event) => [event.id, event]));
 
-  function addEvent({ id, status }: OutboxEntry, event: Omit<LocalEvent, "id">): void {
+  function addEvent({ id, status, author }: OutboxEntry, event: Omit<LocalEvent, "id">): void {
     if (!eventsById.has(id)) {
-      eventsById.set(id, { ...event, id, byUserName: userName, isPending: status === "pending" });
+      eventsById.set(id, { ...event, id, byUserName: author.name, isPending: status === "pending" });
     }
   }
 
-  function supersedeTarget({ targetId = "", createdAt }: OutboxEntry): LocalEvent | null {
-    const event = eventsById.get(targetId);
+  function supersedeEvent(eventId: string, { createdAt, author }: OutboxEntry): LocalEvent | null {
+    const event = eventsById.get(eventId);
     if (!event || event.supersededAt) {
       return null;
     }
-    eventsById.set(targetId, { ...event, supersededAt: createdAt, supersededByUserName: userName });
+    eventsById.set(eventId, { ...event, supersededAt: createdAt, supersededByUserName: author.name });
+    return event;
+  }
+
+  /** Like the server, also supersedes the duplicates that the entry's author saw. */
+  function supersedeTarget(entry: OutboxEntry<CancelAttendanceEventInput>): LocalEvent | null {
+    const event = supersedeEvent(entry.targetId ?? "", entry);
+    if (event) {
+      entry.body.duplicateIds?.forEach((id) => supersedeEvent(id, entry));
+    }
     return event;
   }
 

@@ -6,12 +6,12 @@ import {
   createEnrolledChild,
   createGroup,
 } from "@nidelle/dev/testing/fixtures";
-import { act, fireEvent, screen, waitFor } from "@testing-library/react-native";
+import { screen, waitFor } from "@testing-library/react-native";
 import { Axios } from "axios";
 import { launchAndDisconnect, setAirplaneMode } from "../../../../jest/airplaneMode";
 import { launchSignedInApp, restartApp } from "../../../../jest/device";
 import { findChildTile, openChild } from "../../../../jest/home";
-import { fillField, openTab, pressButton, waitUntilAbsent } from "../../../../jest/interactions";
+import { fillField, openTab, pressButton, pressButtonTwice, waitUntilAbsent } from "../../../../jest/interactions";
 import { setUpTestServer } from "../../../../jest/server";
 
 const server = setUpTestServer();
@@ -26,12 +26,8 @@ describe("one-tap arrival", () => {
   it("queues one entry for a double tap", async () => {
     const fixture = await createEnrolledChild(server);
     const device = await launchAndDisconnect(server, fixture.educator);
-    const button = await screen.findByRole("button", { name: "Arrival, Léa Tremblay" });
 
-    act(() => {
-      fireEvent.press(button);
-      fireEvent.press(button);
-    });
+    await pressButtonTwice("Arrival, Léa Tremblay");
     await screen.findByText("Not sent yet");
     await setAirplaneMode(server, device, false);
     await waitUntilAbsent("Not sent yet");
@@ -139,18 +135,35 @@ describe("the question about an unconfirmed arrival", () => {
   });
 });
 
-it("cancels an arrival with its marked duplicate", async () => {
-  const fixture = await createPresentChild(server);
-  const duplicate = { childId: fixture.child.id, at: buildTestInstant("08:05"), recordedOffline: true };
-  await createAttendanceEvent(fixture.managerClient, duplicate);
-  await launchSignedInApp(server, fixture.educator);
-  await openChild();
-  await screen.findByText("Duplicate");
+describe("an arrival with a marked duplicate", () => {
+  async function openDuplicatedArrival() {
+    const fixture = await createPresentChild(server);
+    const duplicate = { childId: fixture.child.id, at: buildTestInstant("08:05"), recordedOffline: true };
+    await createAttendanceEvent(fixture.managerClient, duplicate);
+    const device = await launchSignedInApp(server, fixture.educator);
+    await openChild();
+    await screen.findByText("Duplicate");
+    await pressButton(/^Arrival · 8:00/);
+    return { fixture, device };
+  }
 
-  await pressButton(/^Arrival · 8:00/);
-  await pressButton("Cancel this entry");
+  it("is cancelled with the duplicate", async () => {
+    const { fixture } = await openDuplicatedArrival();
 
-  await waitFor(async () => expect((await getHistory(fixture)).visits).toEqual([]));
+    await pressButton("Cancel this entry");
+
+    await waitFor(async () => expect((await getHistory(fixture)).visits).toEqual([]));
+  });
+
+  it("leaves the child absent when it is cancelled offline", async () => {
+    const { device } = await openDuplicatedArrival();
+    await setAirplaneMode(server, device, true);
+
+    await pressButton("Cancel this entry");
+    await openTab("Attendance");
+
+    expect(await screen.findByRole("button", { name: "Arrival, Léa Tremblay" })).toBeOnTheScreen();
+  });
 });
 
 it("shows the educator's time in her override request", async () => {
