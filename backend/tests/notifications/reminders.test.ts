@@ -18,6 +18,15 @@ it("lists open reminders in due order", async () => {
   expect(await listTexts(managerClient)).toEqual(["Sooner", "Later"]);
 });
 
+it("refuses a new reminder whose id is in use", async () => {
+  const { managerClient } = await createFacility(server);
+  const { id, dueAt } = await createReminder(managerClient);
+
+  const response = await managerClient.post("/reminders").send({ id, dueAt, text: "Another" });
+
+  expectError(response, 409, "IDEMPOTENCY_KEY_REUSED");
+});
+
 it("moves a completed reminder to the done list", async () => {
   const { managerClient } = await createFacility(server);
   const reminder = await createReminder(managerClient);

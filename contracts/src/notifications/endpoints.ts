@@ -96,6 +96,8 @@ export const notificationEndpoints = {
     response: reminderSchema,
     status: 201,
     resource: "reminders",
+    isQueueable: true,
+    isAuthorOnly: true,
   },
   getReminder: {
     method: "GET",

@@ -6,6 +6,7 @@ import { useHome } from "../api/home";
 import { useRechecks } from "../api/illnessReports";
 import { useSleepCheckSchedule, type SleepCheckSchedule } from "../api/logbook/sleepChecks";
 import { useScheduledMedications } from "../api/medications";
+import { useLocalReminders } from "../api/reminders";
 import { useSession } from "../auth/useSession";
 import { useFormatters } from "../i18n/useFormatters";
 import { useAdapters } from "../runtime/useRuntime";
@@ -84,19 +85,20 @@ export function useReminderScheduling({ includesOwnReminders = true } = {}): voi
   const rechecks = useRechecks();
   const sleepCheckSchedule = useSleepCheckSchedule();
   const alertTimesMs = useMedicationAlertTimes();
-  const section = useHome().data?.notifications;
-  const reminders = section?.reminders;
+  const homeQuery = useHome();
+  const section = homeQuery.data?.notifications;
+  const reminders = useLocalReminders(section?.reminders, homeQuery.dataUpdatedAt);
   const permission = usePushPermission();
   const isEnabled = section?.isReminderPushEnabled;
   // An alarm's precision is fixed when it is scheduled, so a change of this permission schedules every one again.
   const areAlarmsInexact = useAreAlarmsInexact();
   const hasReminders =
-    [reminders ?? [], medications, rechecks].some(({ length }) => length > 0) || Boolean(sleepCheckSchedule);
+    [reminders, medications, rechecks].some(({ length }) => length > 0) || Boolean(sleepCheckSchedule);
   usePushPermissionPrompt(isEnabled === true && hasReminders);
 
   useEffect(() => {
     // Until Home and the permission are loaded, the schedule of the previous launch stays in effect.
-    if (!reminders || !permission) {
+    if (isEnabled === undefined || !permission) {
       return;
     }
     if (!isEnabled || permission !== "granted") {
@@ -106,7 +108,7 @@ export function useReminderScheduling({ includesOwnReminders = true } = {}): voi
     const currentTime = clock.getCurrentTime();
     const sleepCheckText = { title: t("logbook:sleep.reminderTitle"), body: t("logbook:sleep.reminderBody") };
     const triggers: ReminderTrigger[] = [
-      ...reminders.filter(({ dueAt }) => includesOwnReminders && new Date(dueAt) > currentTime),
+      ...reminders.filter(({ dueAt, done }) => includesOwnReminders && !done && new Date(dueAt) > currentTime),
       ...medications.flatMap((medication) =>
         listDoseTriggers(medication, currentTime, timezone, alertTimesMs[medication.id]),
       ),

@@ -6,9 +6,15 @@ import { queryPage } from "../../db/pagination";
 
 const REMINDER_COLUMNS = sql`id, user_id, text, due_at, done, version`;
 
-export function insertReminder(db: DatabaseClient, userId: string, input: CreateReminderInput): Promise<Reminder> {
-  return db.queryRow(sql`
-    INSERT INTO reminders (user_id, text, due_at) VALUES (${userId}, ${input.text}, ${new Date(input.dueAt)})
+/** Returns null when `id` is in use. */
+export function insertReminder(
+  db: DatabaseClient,
+  userId: string,
+  { id, text, dueAt }: Required<CreateReminderInput>,
+): Promise<Reminder | null> {
+  return db.queryOptionalRow(sql`
+    INSERT INTO reminders (id, user_id, text, due_at) VALUES (${id}, ${userId}, ${text}, ${new Date(dueAt)})
+    ON CONFLICT (id) DO NOTHING
     RETURNING ${REMINDER_COLUMNS}`);
 }
 

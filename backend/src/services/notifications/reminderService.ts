@@ -1,5 +1,6 @@
+import { randomUUID } from "node:crypto";
 import type { CreateReminderInput, Page, Reminder, ReminderQuery, UpdateReminderInput } from "@nidelle/contracts";
-import { assertCurrentVersion, assertFound } from "../../domainError";
+import { assertCurrentVersion, assertFound, DomainError } from "../../domainError";
 import * as reminderRepository from "../../repositories/notifications/reminderRepository";
 import { publishUserResourceChange } from "../operations/realtimeService";
 import type { ServiceContext } from "../serviceContext";
@@ -20,7 +21,11 @@ export async function getReminder(context: ServiceContext, reminderId: string): 
 }
 
 export async function createReminder(context: ServiceContext, input: CreateReminderInput): Promise<Reminder> {
-  const reminder = await reminderRepository.insertReminder(context.db, context.actor.id, input);
+  const { id = randomUUID() } = input;
+  const reminder = await reminderRepository.insertReminder(context.db, context.actor.id, { ...input, id });
+  if (!reminder) {
+    throw new DomainError("IDEMPOTENCY_KEY_REUSED", `Reminder id=${id} already exists`);
+  }
   await publishReminderChange(context);
   return reminder;
 }

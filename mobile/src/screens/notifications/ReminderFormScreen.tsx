@@ -11,6 +11,7 @@ import {
 import type { ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { z } from "zod";
+import { CREATE_REMINDER } from "../../api/reminders";
 import { useEndpointMutation, useEndpointQuery } from "../../api/useEndpoint";
 import { useSession } from "../../auth/useSession";
 import { DateTimeField } from "../../components/form/DateTimeField";
@@ -19,6 +20,7 @@ import { FormScreen } from "../../components/form/FormScreen";
 import { TextField } from "../../components/form/TextField";
 import { useSchemaForm } from "../../components/form/useSchemaForm";
 import { useRequestPushPermission } from "../../notifications/usePushPermission";
+import { useOutbox } from "../../offline/useOutbox";
 import type { ScreenProps } from "../../routing/screenParams";
 import { useAdapters } from "../../runtime/useRuntime";
 
@@ -33,9 +35,9 @@ function getNextHour(currentTime: Date): Date {
 
 function ReminderForm({ reminder }: { reminder?: Reminder }): ReactElement {
   const { t } = useTranslation(["notifications", "common"]);
-  const { clock } = useAdapters();
+  const { clock, generateUuid } = useAdapters();
   const { user, facility } = useSession();
-  const createReminder = useEndpointMutation(notificationEndpoints.createReminder);
+  const outbox = useOutbox();
   const updateReminder = useEndpointMutation(notificationEndpoints.updateReminder);
   const deleteReminder = useEndpointMutation(notificationEndpoints.deleteReminder);
   const requestPermission = useRequestPushPermission();
@@ -47,14 +49,20 @@ function ReminderForm({ reminder }: { reminder?: Reminder }): ReactElement {
 
   const form = useSchemaForm(reminderFormSchema, getValues(reminder));
 
-  function saveReminder({ text, date, time }: ReminderFormValues, record: Reminder | undefined): Promise<Reminder> {
+  function saveReminder({ text, date, time }: ReminderFormValues, record: Reminder | undefined): Promise<unknown> {
     if (user.pushEnabled) {
       requestPermission.mutate();
     }
     const input = { text, dueAt: buildInstant(date, time, facility.timezone) };
-    return record
-      ? updateReminder.mutateAsync({ params: { id: record.id }, body: { ...input, version: record.version } })
-      : createReminder.mutateAsync({ body: input });
+    if (record) {
+      return updateReminder.mutateAsync({ params: { id: record.id }, body: { ...input, version: record.version } });
+    }
+    const id = generateUuid();
+    return outbox.submitEntry(CREATE_REMINDER, {
+      id,
+      body: { ...input, id },
+      description: { key: "notifications:reminders.outboxEntry", values: { text } },
+    });
   }
 
   const removal = reminder && {

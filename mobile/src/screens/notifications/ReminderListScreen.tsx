@@ -2,6 +2,7 @@ import { notificationEndpoints } from "@nidelle/contracts";
 import { useState, type ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { useHome } from "../../api/home";
+import { useLocalReminders } from "../../api/reminders";
 import { useEndpointPages } from "../../api/useEndpoint";
 import { Card } from "../../components/Card";
 import { QueryList } from "../../components/QueryList";
@@ -11,7 +12,6 @@ import { useAppNavigation } from "../../routing/useAppNavigation";
 import { ExactAlarmCard } from "../../components/notifications/ExactAlarmCard";
 import { PushPermissionCard } from "../../components/notifications/PushPermissionCard";
 import { ReminderRow } from "./ReminderRow";
-import { useLocalReminders } from "./useLocalReminders";
 
 export function ReminderListScreen(): ReactElement {
   const { t } = useTranslation(["notifications", "common"]);
@@ -22,7 +22,9 @@ export function ReminderListScreen(): ReactElement {
   const homeQuery = useHome();
   const homeReminders = homeQuery.data?.notifications.reminders ?? [];
   const { dataUpdatedAt } = remindersQuery.data ? remindersQuery : homeQuery;
-  const reminders = useLocalReminders(remindersQuery.data ?? (done ? [] : homeReminders), dataUpdatedAt);
+  const reminders = useLocalReminders(remindersQuery.data ?? (done ? [] : homeReminders), dataUpdatedAt).filter(
+    (reminder) => reminder.isStored || !done,
+  );
   const addAction = { label: t("reminders.add"), onPress: () => navigation.navigate("ReminderForm", {}) };
 
   return (

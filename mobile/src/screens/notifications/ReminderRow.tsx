@@ -1,6 +1,7 @@
 import { useMutation } from "@tanstack/react-query";
 import type { ReactElement } from "react";
 import { useTranslation } from "react-i18next";
+import { SET_REMINDER_DONE, type LocalReminder } from "../../api/reminders";
 import { Badge } from "../../components/Badge";
 import { IconButton } from "../../components/Button";
 import { IconTile } from "../../components/Icon";
@@ -11,10 +12,9 @@ import { useCurrentTime } from "../../runtime/useCurrentTime";
 import { UnsentMark } from "../../offline/UnsentMark";
 import { useOutbox } from "../../offline/useOutbox";
 import { useAppNavigation } from "../../routing/useAppNavigation";
-import { SET_REMINDER_DONE, type LocalReminder } from "./useLocalReminders";
 
 export function ReminderRow({
-  reminder: { id, text, dueAt, done, entries },
+  reminder: { id, text, dueAt, done, isStored, entries },
 }: {
   reminder: LocalReminder;
 }): ReactElement {
@@ -27,9 +27,10 @@ export function ReminderRow({
   const setDone = useMutation({
     mutationFn: (isDone: boolean) =>
       outbox.submitEntry(SET_REMINDER_DONE, {
-        id,
+        targetId: id,
         params: { id },
         body: { done: isDone },
+        orderingKey: id,
         description: { key: "notifications:reminders.outboxEntry", values: { text } },
       }),
   });
@@ -49,7 +50,7 @@ export function ReminderRow({
       leading={<IconTile name="alarm" tone={done ? "secondary" : "primary"} />}
       title={text}
       subtitle={formatShortDateTime(dueAt)}
-      onPress={() => navigation.navigate("ReminderForm", { reminderId: id })}
+      onPress={isStored ? () => navigation.navigate("ReminderForm", { reminderId: id }) : undefined}
       trailing={
         <IconButton
           icon={done ? "checkmark-circle" : "ellipse-outline"}

@@ -1,11 +1,11 @@
 import { getLocalDate, isStaff, type Home } from "@nidelle/contracts";
 import { useTranslation } from "react-i18next";
 import { useHome } from "../../api/home";
+import { useLocalReminders } from "../../api/reminders";
 import { useSession, useToday } from "../../auth/useSession";
 import type { HomeTasks } from "../../components/home/homeTask";
 import { useShortDateTimeFormatter } from "../../i18n/useShortDateTimeFormatter";
 import { useAppNavigation } from "../../routing/useAppNavigation";
-import { useLocalReminders } from "./useLocalReminders";
 import { useMissingChildren } from "./useMissingChildren";
 import { useReminderPermissionTasks } from "./useReminderPermissionTasks";
 

@@ -17,7 +17,7 @@ import { useOutbox, useUploadProgress } from "../../offline/useOutbox";
 import { useAppNavigation } from "../../routing/useAppNavigation";
 import { resolveStoredRoute } from "../../routing/resolveStoredRoute";
 
-const TEXT_FIELDS = ["body", "description", "note", "notes", "objective", "value"];
+const TEXT_FIELDS = ["title", "body", "description", "note", "notes", "objective", "substitution", "text", "value"];
 
 /** The text that the user typed, which they can copy when the record no longer accepts it. */
 function getTypedText({ body }: OutboxEntry): string {

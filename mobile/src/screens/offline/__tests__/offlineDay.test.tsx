@@ -133,6 +133,39 @@ describe("with no network", () => {
   });
 });
 
+describe("a reminder that is created with no network", () => {
+  async function createReminderOffline() {
+    const { educator, educatorClient } = await createEnrolledChild(server);
+    const device = await launchAndDisconnect(server, educator);
+    await openMenuEntry("Reminders");
+    await pressButton("Add a reminder");
+    await fillField("What to remember", "Order sunscreen");
+    await pressButton("Save");
+    await screen.findByText("Waiting to be sent");
+    return { device, educatorClient };
+  }
+
+  it("is scheduled on the device", async () => {
+    const { device } = await createReminderOffline();
+
+    await waitFor(() => expect(device.adapters.pushGateway.state.scheduledMessages).toHaveLength(1));
+  });
+
+  it("can be completed before it is sent", async () => {
+    const { device, educatorClient } = await createReminderOffline();
+
+    await pressButton("Mark as done: Order sunscreen");
+    await screen.findByText("Offline · 2 entries waiting");
+    await setAirplaneMode(server, device, false);
+
+    await waitFor(async () =>
+      expect((await educatorClient.get("/reminders?done=true")).body.items).toMatchObject([
+        { text: "Order sunscreen" },
+      ]),
+    );
+  });
+});
+
 describe("after a restart with no network", () => {
   async function restartOffline(device, persistedText) {
     await waitForPersistedTexts(device, ["pickupRules", persistedText]);
