@@ -2,7 +2,7 @@ import { createEnrolledChild } from "@nidelle/dev/testing/fixtures";
 import { createAllergy, getSafetyProfile } from "@nidelle/dev/testing/mealFixtures";
 import { screen, waitFor } from "@testing-library/react-native";
 import { launchSignedInApp, restartApp } from "../../jest/device";
-import { fillField, pressButton, pressElement } from "../../jest/interactions";
+import { fillField, openMenuEntry, pressButton, pressButtonTwice, pressElement } from "../../jest/interactions";
 import { setUpTestServer } from "../../jest/server";
 
 const server = setUpTestServer();
@@ -56,6 +56,19 @@ describe("a concurrent edit", () => {
 
     await waitFor(async () => expect(await getStoredAllergies()).toMatchObject([{ action: expectedAction }]));
   });
+});
+
+it("stores one record for a double tap on Save", async () => {
+  const { educator, educatorClient } = await createEnrolledChild(server);
+  await launchSignedInApp(server, educator);
+  await openMenuEntry("Reminders");
+  await pressButton("Add a reminder");
+  await fillField("What to remember", "Order sunscreen");
+
+  await pressButtonTwice("Save");
+  await screen.findAllByRole("button", { name: "Mark as done: Order sunscreen" });
+
+  expect((await educatorClient.get("/reminders")).body.items).toHaveLength(1);
 });
 
 describe("a draft", () => {
