@@ -93,6 +93,7 @@ function RestrictionForm({ child, restriction }: RestrictionFormProps): ReactEle
       title={t(restriction ? "restrictions.edit" : "restrictions.add")}
       form={form}
       edit={{ record: restriction, getValues: getRestrictionValues }}
+      draft={{ kind: "pickupRestriction", recordId: restriction?.id ?? child.id }}
       onSubmit={saveRestriction}
       removal={removal}
     >

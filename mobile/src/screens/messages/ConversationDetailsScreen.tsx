@@ -22,7 +22,7 @@ function ConversationDetails({ conversation }: { conversation: Conversation }): 
   const { t } = useTranslation("messages");
   const navigation = useAppNavigation();
   const { user } = useSession();
-  const { id, childId, childName, title, isArchived } = conversation;
+  const { id, childId, childName, title, isArchived, version } = conversation;
   const updateConversation = useEndpointMutation(messageEndpoints.updateConversation);
   const removeMember = useEndpointMutation(messageEndpoints.removeMember);
 
@@ -61,7 +61,7 @@ function ConversationDetails({ conversation }: { conversation: Conversation }): 
         isLoading={updateConversation.isPending}
         onPress={() =>
           updateConversation.mutate(
-            { params: { id }, body: { isArchived: !isArchived } },
+            { params: { id }, body: { isArchived: !isArchived, version } },
             { onSuccess: () => navigation.popToTop() },
           )
         }

@@ -73,7 +73,9 @@ function EnrollmentActionRows({ child }: { child: ChildRecord }): ReactElement {
           question={t("cancellation.question", { name: child.firstName })}
           consequence={t("cancellation.consequence")}
           confirmLabel={t("cancellation.confirm")}
-          onConfirm={() => updateChild.mutateAsync({ params: { id: child.id }, body: { status: "left" } })}
+          onConfirm={() =>
+            updateChild.mutateAsync({ params: { id: child.id }, body: { status: "left", version: child.version } })
+          }
           onClose={sheetProps.onClose}
         />
       )}
