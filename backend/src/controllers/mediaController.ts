@@ -7,6 +7,7 @@ import { runWriteTransaction } from "../middleware/requestContext";
 import * as galleryService from "../services/media/galleryService";
 import * as mediaService from "../services/media/mediaService";
 import * as mediaUploadService from "../services/media/mediaUploadService";
+import { replaceMergedChildIds, runWithMergedChildren } from "../services/offline/mergedChildService";
 import { applyReplayPolicy } from "../services/offline/replayService";
 import type { Controllers } from "./controller";
 
@@ -27,8 +28,10 @@ export const mediaController: Controllers<typeof mediaEndpoints> = {
     receiveUpload(request, response, async (upload) => {
       const input = mediaEndpoints.uploadMedia.body.parse(omitReplayFields(request.body));
       const context = await applyReplayPolicy(sessionContext, mediaEndpoints.uploadMedia, { ...request.body });
-      return mediaUploadService.uploadMedia(context, input, upload, (operation) =>
-        runWriteTransaction(request, operation, upload.sha256, context),
+      return runWithMergedChildren(context, (merges) =>
+        mediaUploadService.uploadMedia(context, replaceMergedChildIds(input, merges), upload, (operation) =>
+          runWriteTransaction(request, operation, upload.sha256, context),
+        ),
       );
     }),
   streamMedia: async (context, { params: { id } }, { request, response }) => {

@@ -52,10 +52,10 @@ function parseInput({ params, query, body, isUpload }: Endpoint, request: RawInp
 export function runBatchableRoute(
   sessionContext: ServiceContext,
   { endpoint, controller }: BatchableRoute,
-  write: QueueableWrite & Omit<RawInput, "body">,
+  write: QueueableWrite & Pick<RawInput, "params">,
 ): Promise<unknown> {
-  return runQueueableWrite(sessionContext, endpoint, write, (context, body) =>
-    controller(context, parseInput(endpoint, { ...write, body })),
+  return runQueueableWrite(sessionContext, endpoint, write, (context, body, query) =>
+    controller(context, parseInput(endpoint, { ...write, body, query })),
   );
 }
 

@@ -82,6 +82,21 @@ export function listRepeatedAuthorizations(
         AND (others.is_answered OR others.child_id = ${childId}))`);
 }
 
+/** The merge then increments it, so that no plate check that was made against either record has the new version. */
+export async function copyMaxDietaryVersion(db: DatabaseClient, { childId, duplicateId }: MergeIds): Promise<void> {
+  await db.executeStatement(sql`
+    UPDATE children
+    SET dietary_version = (SELECT max(dietary_version) FROM children WHERE id IN (${childId}, ${duplicateId}))
+    WHERE id = ${childId}`);
+}
+
+/** A later merge moves these audit events too, so `childId` is never itself a duplicate. */
+export function listMerges(db: DatabaseClient, facilityId: string): Promise<MergeIds[]> {
+  return db.queryRows(sql`
+    SELECT child_id, record_id AS duplicate_id FROM audit_events
+    WHERE facility_id = ${facilityId} AND action = 'child.merged' AND child_id IS NOT NULL`);
+}
+
 export async function listMedicationNames(
   db: DatabaseClient,
   { childId, duplicateId }: MergeIds,

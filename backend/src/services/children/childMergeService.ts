@@ -114,6 +114,7 @@ export async function mergeChildren(
   await reconcileRows(context, ids);
   await mergeRepository.moveRows(db, ids);
   await mergeRepository.copyWalkingStartDate(db, ids);
+  await mergeRepository.copyMaxDietaryVersion(db, ids);
   await erasureCopyRepository.replaceResponseChildId(db, facility.id, ids);
   await erasureRepository.deleteChild(db, duplicateId);
 
