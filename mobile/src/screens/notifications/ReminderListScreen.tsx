@@ -25,10 +25,11 @@ export function ReminderListScreen(): ReactElement {
   const reminders = useLocalReminders(remindersQuery.data ?? (done ? [] : homeReminders), dataUpdatedAt).filter(
     (reminder) => reminder.isStored || !done,
   );
+  const hasEmptyState = remindersQuery.data !== undefined && reminders.length === 0;
   const addAction = { label: t("reminders.add"), onPress: () => navigation.navigate("ReminderForm", {}) };
 
   return (
-    <Screen title={t("reminders.title")} primaryAction={reminders.length > 0 && addAction}>
+    <Screen title={t("reminders.title")} primaryAction={!hasEmptyState && addAction}>
       <QueryList
         query={remindersQuery}
         items={reminders}
