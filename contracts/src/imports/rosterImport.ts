@@ -142,7 +142,6 @@ const rosterColumnSchema = z.object({
 export type RosterColumn = z.infer<typeof rosterColumnSchema>;
 
 const ignoredColumnSchema = z.object({ column: z.string(), mayHoldHealthData: z.boolean() });
-export type IgnoredColumn = z.infer<typeof ignoredColumnSchema>;
 
 /** An ambiguous value of the file, and the date that it stands for in each possible order. */
 const dateOrderQuestionSchema = z.object({

@@ -26,7 +26,7 @@ const ROOM_TAB_BAR = ["HomeTab", "AttendanceTab", "LogbookTab", "MessagesTab", "
 const GUARDIAN_TAB_BAR = ["HomeTab", "LogbookTab", "PhotosTab", "MessagesTab", "MoreTab"] as const;
 
 /** The destinations that have a page for the user, starting with those of the tab bar. */
-export function listDestinations(identity: Identity, translator: i18n): Destination[] {
+function listDestinations(identity: Identity, translator: i18n): Destination[] {
   const { role } = identity.user;
   const staffTabBar = isDirector(identity) ? DIRECTOR_TAB_BAR : ROOM_TAB_BAR;
   const tabBarNames = role === "guardian" ? GUARDIAN_TAB_BAR : staffTabBar;

@@ -93,7 +93,7 @@ export function selectChildAccess(date: string): Sql {
 }
 
 /** Unites the rows that `selectRows` returns for each date on which the access of `scope` is sufficient. */
-export function selectForAccessDates({ today, replay }: AccessScope, selectRows: (date: string) => Sql): Sql {
+function selectForAccessDates({ today, replay }: AccessScope, selectRows: (date: string) => Sql): Sql {
   return join([today, ...(replay?.accessDates ?? [])].map(selectRows), " UNION ALL ");
 }
 
@@ -155,15 +155,6 @@ export function buildBeforeDepartureCondition(scope: AccessScope, dateColumn: Sq
 export function findChildAccess(db: DatabaseClient, scope: AccessScope, childId: string): Promise<ChildAccess | null> {
   const grants = selectOwnChildAccess(scope, sql`user_id, role, child_id`);
   return db.queryOptionalRow(sql`${grants} AND child_id = ${childId} LIMIT 1`);
-}
-
-export function findInaccessibleChildId(
-  db: DatabaseClient,
-  scope: AccessScope,
-  childIds: string[],
-): Promise<{ id: string } | null> {
-  return db.queryOptionalRow(sql`
-    SELECT id FROM unnest(${childIds}::uuid[]) AS id WHERE id NOT IN (${selectAccessibleChildIds(scope)}) LIMIT 1`);
 }
 
 /** Returns one row for each user, invited or active, who has access to the child on `date`. */
