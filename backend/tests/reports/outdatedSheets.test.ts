@@ -1,7 +1,8 @@
 import { createAbsence, createClosure } from "@nidelle/dev/testing/absenceFixtures";
 import { listOpenConflicts } from "@nidelle/dev/testing/attendanceFixtures";
 import { getDocument } from "@nidelle/dev/testing/documentFixtures";
-import { buildTestInstant, createAttendanceEvent, getSuccessBody } from "@nidelle/dev/testing/fixtures";
+import { buildTestInstant, createAttendanceEvent, createChild, getSuccessBody } from "@nidelle/dev/testing/fixtures";
+import { listNotifications } from "@nidelle/dev/testing/notificationFixtures";
 import {
   createPastVisit,
   createSignedSheet,
@@ -121,6 +122,59 @@ describe("a change after signing", () => {
     await createOfflineArrival(fixture);
 
     expect(await listOpenConflicts(fixture.managerClient)).toEqual([]);
+  });
+});
+
+describe("the manager's notification", () => {
+  async function listSheetNotifications({ managerClient }) {
+    await server.runPendingJobs();
+    const notifications = await listNotifications(managerClient);
+    return notifications.filter(({ target }) => target.screen === "AttendanceSheetList");
+  }
+
+  async function createClosureAfterSigning(fixture) {
+    const document = await createSignedSheet(server, fixture);
+    const closure = await createClosure(fixture.managerClient, { from: "2027-02-02" });
+    await server.runPendingJobs();
+    return { ...fixture, document, closure };
+  }
+
+  it.each([
+    ["is regenerated", (fixture) => generateSheet(fixture)],
+    ["is sent again", (fixture) => sendAllSheets(server, fixture)],
+    [
+      "is archived",
+      ({ managerClient, document }) => getSuccessBody(managerClient.post(`/documents/${document.id}/archive`)),
+    ],
+    [
+      "matches the data again",
+      ({ managerClient, closure }) => managerClient.delete(`/closures/${closure.id}`).expect(204),
+    ],
+  ])("ends when the only outdated sheet %s", async (_description, resolveSheet) => {
+    const fixture = await createClosureAfterSigning(await createTrackedChild(server));
+
+    await resolveSheet(fixture);
+
+    expect(await listSheetNotifications(fixture)).toEqual([]);
+  });
+
+  it("remains while another sheet of the period is outdated", async () => {
+    const fixture = await createTrackedChild(server);
+    await createChild(fixture.managerClient, { groupId: fixture.group.id, firstName: "Noah" });
+    await createClosureAfterSigning(fixture);
+
+    await generateSheet(fixture);
+
+    expect(await listSheetNotifications(fixture)).toHaveLength(1);
+  });
+
+  it("returns when the period is outdated again on the same day", async () => {
+    const fixture = await createClosureAfterSigning(await createTrackedChild(server));
+    await sendAllSheets(server, fixture);
+
+    await createClosure(fixture.managerClient, { from: "2027-02-03" });
+
+    expect(await listSheetNotifications(fixture)).toMatchObject([{ readAt: null }]);
   });
 });
 

@@ -77,16 +77,31 @@ export function findLatestSentPeriod(db: DatabaseClient, facilityId: string): Pr
 }
 
 /** The conditions on `documents` match a partial index, so the cost depends only on the number of outdated sheets. */
+function buildOutdatedCondition(facilityId: string): Sql {
+  return sql`document_id = ANY(ARRAY(
+    SELECT id FROM documents
+    WHERE facility_id = ${facilityId} AND kind = 'attendance_sheet' AND outdated_at IS NOT NULL
+      AND status <> 'draft' AND archived_at IS NULL))`;
+}
+
+export async function hasOutdatedSheet(
+  db: DatabaseClient,
+  facilityId: string,
+  { from, to }: DatePeriod,
+): Promise<boolean> {
+  const row = await db.queryOptionalRow(sql`
+    SELECT document_id FROM attendance_sheets
+    WHERE ${buildOutdatedCondition(facilityId)} AND start_date = ${from} AND end_date = ${to} LIMIT 1`);
+  return row !== null;
+}
+
 export function findEarliestOutdatedPeriod(
   db: DatabaseClient,
   facilityId: string,
 ): Promise<OutdatedSheetSummary | null> {
   return db.queryOptionalRow(sql`
     SELECT start_date AS "from", end_date AS "to", count(*) AS sheet_count FROM attendance_sheets
-    WHERE document_id = ANY(ARRAY(
-      SELECT id FROM documents
-      WHERE facility_id = ${facilityId} AND kind = 'attendance_sheet' AND outdated_at IS NOT NULL
-        AND status <> 'draft' AND archived_at IS NULL))
+    WHERE ${buildOutdatedCondition(facilityId)}
     GROUP BY start_date, end_date ORDER BY start_date, end_date LIMIT 1`);
 }
 

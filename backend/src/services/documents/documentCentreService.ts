@@ -7,6 +7,7 @@ import { reviseDocumentCampaigns } from "./campaigns/documentCampaignService";
 import { getUploadKey, lockDocument, lockDocumentForWrite, sendDocumentNotification } from "./documentChangeService";
 import { getDocument } from "./documentReadService";
 import * as documentService from "./documentService";
+import { enqueueSheetVerification } from "../reports/sheetVerificationService";
 import type { ServiceContext } from "../serviceContext";
 import { requestSignatures } from "./signatureRequestService";
 
@@ -64,8 +65,12 @@ export async function sendDocument(
 }
 
 export async function archiveDocument(context: ServiceContext, documentId: string): Promise<void> {
-  assertDocumentPermission(await lockReadableDocument(context, documentId), "canArchive");
+  const document = await lockReadableDocument(context, documentId);
+  assertDocumentPermission(document, "canArchive");
   await documentService.closeDocument(context, documentId, "archived");
+  if (document.kind === "attendance_sheet" && document.state === "outdated") {
+    await enqueueSheetVerification(context, documentId);
+  }
 }
 
 export async function restoreDocument(context: ServiceContext, documentId: string): Promise<void> {

@@ -31,6 +31,7 @@ import { computeFingerprint, isSameHeader, loadSheetAttendance } from "./sheetAt
 import { requestSignatures } from "../documents/signatureRequestService";
 import { signDocument } from "../documents/signatureService";
 import { deriveSheetPayments } from "./sheetPaymentService";
+import { enqueueSheetVerification } from "./sheetVerificationService";
 
 type NewSheet = SheetContent & Pick<StoredSheet, "hasDerivedPayments">;
 
@@ -105,6 +106,9 @@ async function updateSheet(context: ServiceContext, sheet: StoredSheet, content:
   await addDocumentVersion(context, documentId, { ...buildSheetDocument(context, content), signers: [] });
   await updateDocumentDetails(context, documentId, { isShared: false });
   await endNotifications(context, getSignatureRequestKey(documentId), "withdrawn");
+  if (document.state === "outdated") {
+    await enqueueSheetVerification(context, documentId);
+  }
   return getDocument(context, documentId);
 }
 

@@ -1,3 +1,4 @@
+import type { DatePeriod } from "@nidelle/contracts";
 import { z } from "zod";
 import { buildOutdatedSheetText } from "../../locales/reports/attendanceSheetTexts";
 import * as childRepository from "../../repositories/children/childRepository";
@@ -17,6 +18,10 @@ export const VERIFY_SHEET_JOB = "verifyAttendanceSheet";
 
 const payloadSchema = z.object({ documentId: z.uuid() });
 
+function getOutdatedPeriodKey({ from, to }: DatePeriod): string {
+  return `outdated-sheets:${from}:${to}`;
+}
+
 async function notifyOutdatedSheet(context: FacilityContext, { documentId, from, to }: StoredSheet): Promise<void> {
   await endNotifications(context, getSignatureRequestKey(documentId), "withdrawn");
   await sendNotification(context, {
@@ -24,8 +29,9 @@ async function notifyOutdatedSheet(context: FacilityContext, { documentId, from,
     category: "documents",
     buildText: (locale) => buildOutdatedSheetText(locale, { from, to }),
     target: { screen: "AttendanceSheetList", params: { from, to } },
+    collapseKey: getOutdatedPeriodKey({ from, to }),
     // A closure affects every sheet of the period.
-    deduplicationKey: `outdated-sheets:${from}:${to}:${context.today}`,
+    deduplicationKey: `${getOutdatedPeriodKey({ from, to })}:${context.today}`,
   });
 }
 
@@ -54,12 +60,21 @@ async function updateOutdatedState(context: FacilityContext, { childId, document
 export async function verifySheet(context: SystemContext, payload: unknown): Promise<void> {
   const { documentId } = payloadSchema.parse(payload);
   const sheet = await sheetRepository.findSheetByDocument(context.db, documentId);
-  if (sheet) {
-    const facility = await facilityRepository.getFacility(context.db, sheet.facilityId);
-    await runInTransaction(buildFacilityContext(context, facility), (transactionContext) =>
-      updateOutdatedState(transactionContext, sheet),
-    );
+  if (!sheet) {
+    return;
   }
+  const facility = await facilityRepository.getFacility(context.db, sheet.facilityId);
+  const facilityContext = buildFacilityContext(context, facility);
+  await runInTransaction(facilityContext, (transactionContext) => updateOutdatedState(transactionContext, sheet));
+  // Checked after the commit: concurrent transactions would each see the other's sheet as still outdated.
+  if (!(await sheetRepository.hasOutdatedSheet(context.db, facility.id, sheet))) {
+    await endNotifications(facilityContext, getOutdatedPeriodKey(sheet), "withdrawn");
+  }
+}
+
+/** Call it when an outdated sheet is regenerated or archived, so that the notification of its period can end. */
+export async function enqueueSheetVerification({ db, facility }: FacilityContext, documentId: string): Promise<void> {
+  await enqueueJobs(db, VERIFY_SHEET_JOB, [{ documentId }], { facilityId: facility.id });
 }
 
 /** A provisional sheet also becomes outdated with no write, when a day or its period ends. */
