@@ -1,3 +1,4 @@
+import { createSecondGuardian } from "@nidelle/dev/testing/documentFixtures";
 import { buildTestInstant, createChildContact, getSuccessBody } from "@nidelle/dev/testing/fixtures";
 import {
   createConversation,
@@ -130,5 +131,40 @@ describe.each([
       messages: { overdueMessages: [] },
       notifications: { unreadCount: 0 },
     });
+  });
+});
+
+describe("a removed guardian", () => {
+  function removeGuardian({ educatorClient, guardian, conversationId }) {
+    return getSuccessBody(educatorClient.delete(`/conversations/${conversationId}/members/${guardian.id}`));
+  }
+
+  function addMember({ educatorClient, conversationId }, user) {
+    return getSuccessBody(
+      educatorClient.post(`/conversations/${conversationId}/members`).send({ memberIds: [user.id] }),
+    );
+  }
+
+  it("loses its notification", async () => {
+    const fixture = await createUrgentMessage();
+
+    await removeGuardian(fixture);
+
+    expect(await listNotifications(fixture.guardianClient)).toEqual([]);
+  });
+
+  it("does not end, after rejoining, the escalation of a message sent in between", async () => {
+    const fixture = await createFamilyConversation(server);
+    const { educatorClient, guardianClient, conversationId } = fixture;
+    await addMember(fixture, (await createSecondGuardian(server, fixture)).session.user);
+    await removeGuardian(fixture);
+    await sendMessage(server, educatorClient, { conversationId, isUrgent: true });
+    await addMember(fixture, fixture.guardian);
+    const laterMessage = await sendMessage(server, educatorClient, { conversationId });
+    await runEscalationJob("10:05");
+
+    await markConversationRead(guardianClient, conversationId, laterMessage.sequence);
+
+    expect(await listNotifications(educatorClient)).toMatchObject([{ isUrgent: true, readAt: null }]);
   });
 });

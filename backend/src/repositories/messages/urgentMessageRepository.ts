@@ -57,12 +57,24 @@ export async function clearPendingEscalation(db: DatabaseClient, messageId: stri
   return row !== null;
 }
 
+/** Omits the messages that were sent while the user was not a member. */
 export function listUrgentMessagesInReceipt(
   db: DatabaseClient,
-  { conversationId, previousSequence, sequence }: ReadReceipt,
+  { conversationId, userId, previousSequence, sequence }: ReadReceipt,
 ): Promise<{ id: string; senderId: string }[]> {
   return db.queryRows(sql`
-    SELECT id, sender_id FROM messages
-    WHERE conversation_id = ${conversationId} AND sequence > ${previousSequence} AND sequence <= ${sequence}
-      AND is_urgent`);
+    SELECT messages.id, sender_id FROM messages JOIN conversation_members USING (conversation_id)
+    WHERE conversation_id = ${conversationId} AND user_id = ${userId} AND is_urgent
+      AND sequence > ${previousSequence} AND sequence <= ${sequence} AND sequence <@ readable_sequences`);
+}
+
+export function listUnreadUrgentMessages(
+  db: DatabaseClient,
+  conversationId: string,
+  userId: string,
+): Promise<{ id: string }[]> {
+  return db.queryRows(sql`
+    SELECT messages.id FROM messages JOIN conversation_members USING (conversation_id)
+    WHERE conversation_id = ${conversationId} AND user_id = ${userId} AND is_urgent AND sequence > last_read_sequence
+      AND sender_id <> user_id`);
 }

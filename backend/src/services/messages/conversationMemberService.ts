@@ -7,6 +7,7 @@ import type { ConversationState } from "../../repositories/messages/conversation
 import * as defaultConversationRepository from "../../repositories/messages/defaultConversationRepository";
 import { publishResourceChange, publishResync } from "../operations/realtimeService";
 import type { ServiceContext } from "../serviceContext";
+import { withdrawUrgentNotifications } from "./urgentMessageService";
 import { getConversation, recordConversationChange } from "./conversationService";
 import { withdrawMemberNotifications } from "./messageNotificationService";
 import { writeLockedMessage } from "./messageWriteService";
@@ -88,5 +89,6 @@ export async function removeMember(context: ServiceContext, conversationId: stri
   }
   await recordConversationChange(context, "conversation.member_removed", conversation, { memberIds: [userId] });
   await withdrawMemberNotifications(context, conversation.id, userId);
+  await withdrawUrgentNotifications(context, conversation.id, userId);
   await publishResync(context, [userId]);
 }

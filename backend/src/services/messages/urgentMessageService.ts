@@ -50,6 +50,18 @@ export function withdrawNotifications(context: ServiceContext, messageId: string
   return endNotifications(context, getCollapseKey(messageId), "withdrawn");
 }
 
+/** A removed member can no longer open the conversation. */
+export async function withdrawUrgentNotifications(
+  context: ServiceContext,
+  conversationId: string,
+  removedUserId: string,
+): Promise<void> {
+  const messages = await urgentMessageRepository.listUnreadUrgentMessages(context.db, conversationId, removedUserId);
+  for (const { id } of messages) {
+    await endNotifications(context, getCollapseKey(id), "withdrawn", [removedUserId]);
+  }
+}
+
 export function getMaxOverdueSentAt({ clock }: FacilityContext): Date {
   return new Date(clock.getCurrentTime().getTime() - URGENT_MESSAGE_TIMEOUT_MINUTES * MINUTE_MS);
 }
