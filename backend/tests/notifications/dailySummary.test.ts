@@ -17,6 +17,11 @@ async function createChildDay({ isSubscribed = true, hasArrived = true } = {}) {
   return fixture;
 }
 
+function createDeparture({ educatorClient, child, guardian }, time) {
+  const departure = { type: "departure", at: buildTestInstant(time), pickupName: guardian.name };
+  return createAttendanceEvent(educatorClient, { childId: child.id, ...departure });
+}
+
 async function receiveSummaries({ guardian }, time = "18:00") {
   await server.setCurrentTime(buildTestInstant(time));
   await server.runScheduledJob("enqueueDailySummaries");
@@ -31,6 +36,25 @@ it("lists the arrival, the meals and the number of photos", async () => {
   const [summary] = await receiveSummaries(fixture);
 
   expect(summary.text).toMatch(/Léa\n\n- Arrival: 8:00.*\n- Lunch: Ate well\n- Photos and videos: 1\n/);
+});
+
+it("lists the departure", async () => {
+  const fixture = await createChildDay();
+  await createDeparture(fixture, "09:00");
+
+  const [summary] = await receiveSummaries(fixture);
+
+  expect(summary.text).toContain("Departure: 9:00");
+});
+
+it("lists no departure for a child who returned and has not left again", async () => {
+  const fixture = await createChildDay();
+  await createDeparture(fixture, "09:00");
+  await createAttendanceEvent(fixture.educatorClient, { childId: fixture.child.id, at: buildTestInstant("09:45") });
+
+  const [summary] = await receiveSummaries(fixture);
+
+  expect(summary.text).not.toContain("Departure");
 });
 
 it("lists a bottle with its unit", async () => {

@@ -7,6 +7,7 @@ export interface ChildDaySummary {
   id: string;
   firstName: string;
   arrivedAt: string;
+  /** Null while the day's last visit is open. */
   departedAt: string | null;
   /** The gallery items of the day that show the child, and that the actor can read. */
   mediaCount: number;
@@ -29,14 +30,16 @@ export function claimSubscribers(db: DatabaseClient, facilityId: string, today: 
 /** Lists the actor's children who have an arrival today. */
 export function listAttendingChildren(db: DatabaseClient, scope: AccessScope): Promise<ChildDaySummary[]> {
   return db.queryRows(sql`
-    SELECT children.id, children.first_name, arrived_at, departed_at,
+    SELECT children.id, children.first_name, arrived_at,
+      CASE WHEN last_departed_at >= last_arrived_at THEN last_departed_at END AS departed_at,
       (SELECT count(*) FROM media JOIN media_children ON media_children.media_id = media.id
         WHERE media_children.child_id = children.id AND media.date = ${scope.today}
           AND ${buildReadableMediaCondition(scope, "gallery")}) AS media_count,
       EXISTS (SELECT FROM pickup_restrictions WHERE child_id = children.id) AS has_pickup_restriction
     FROM children CROSS JOIN LATERAL (
       SELECT min(at) FILTER (WHERE type = 'arrival') AS arrived_at,
-        max(at) FILTER (WHERE type = 'departure') AS departed_at
+        max(at) FILTER (WHERE type = 'arrival') AS last_arrived_at,
+        max(at) FILTER (WHERE type = 'departure') AS last_departed_at
       FROM attendance_events WHERE child_id = children.id AND date = ${scope.today} AND superseded_at IS NULL) AS visit
     WHERE children.id IN (${selectAccessibleChildIds(scope)}) AND arrived_at IS NOT NULL
     ORDER BY children.first_name, children.id`);
