@@ -57,6 +57,12 @@ async function scheduleMessage(message: PushMessage, dueAt: Date): Promise<void>
   });
 }
 
+/** On Android, a cancellation without ids resolves before it empties the trigger table, and so deletes later triggers. */
+async function cancelAllMessages(): Promise<void> {
+  await notifee.cancelTriggerNotifications(await notifee.getTriggerNotificationIds());
+  await notifee.cancelDisplayedNotifications();
+}
+
 /** Call it once, when the bundle loads: Notifee requires its background handler before any component mounts. */
 export function createNotifeeNotifier(): SystemNotifier {
   let pressHandler: ((payload: PushPayload) => void) | null = null;
@@ -96,7 +102,7 @@ export function createNotifeeNotifier(): SystemNotifier {
     scheduleMessage,
     listScheduledIds: () => notifee.getTriggerNotificationIds(),
     cancelScheduledMessages: (ids) => notifee.cancelTriggerNotifications(ids),
-    cancelAllMessages: () => notifee.cancelAllNotifications(),
+    cancelAllMessages,
     onPress(handler) {
       let isSubscribed = true;
       // iOS reports the launching press as an event. Android can report it both as an event and as the initial

@@ -85,8 +85,14 @@ it("clears the device after a schedule call that is still in flight", async () =
   await Promise.all([gateway.schedule({ ...MESSAGE, dueAt: DUE_AT.toISOString() }), gateway.clearDevice()]);
 
   const [scheduleOrder] = notifee.createTriggerNotification.mock.invocationCallOrder;
-  const [cancelOrder] = notifee.cancelAllNotifications.mock.invocationCallOrder;
+  const [cancelOrder] = notifee.cancelTriggerNotifications.mock.invocationCallOrder;
   expect(cancelOrder).toBeGreaterThan(scheduleOrder);
+});
+
+it("removes the displayed notifications when it cancels all messages", async () => {
+  await createNotifeeNotifier().cancelAllMessages();
+
+  expect(notifee.cancelDisplayedNotifications).toHaveBeenCalledWith();
 });
 
 describe("a cancellation that resolves before its deletion ends", () => {
@@ -101,6 +107,7 @@ describe("a cancellation that resolves before its deletion ends", () => {
     notifee.cancelTriggerNotifications.mockImplementation(async (ids) => {
       deleteTriggers = () => (ids ? ids.forEach((id) => titlesById.delete(id)) : titlesById.clear());
     });
+    notifee.cancelAllNotifications.mockImplementation(() => notifee.cancelTriggerNotifications());
     const gateway = createPushGateway(createNotifeeNotifier());
     gateway.register("user-id", CONNECTION);
     await gateway.schedule(REMINDER);
@@ -118,10 +125,13 @@ describe("a cancellation that resolves before its deletion ends", () => {
     expect([...titlesById.values()]).toEqual([REMINDER.title]);
   });
 
-  it("does not delete the same reminder of the next registration", async () => {
+  it.each([
+    ["cancelRemindersExcept", (gateway) => gateway.cancelRemindersExcept([])],
+    ["clearDevice", (gateway) => gateway.clearDevice()],
+  ])("does not delete the same reminder of the next registration after %s", async (_methodName, cancelReminders) => {
     const { gateway, titlesById, finishDeletion } = await scheduleTwoReminders();
 
-    await gateway.cancelRemindersExcept([]);
+    await cancelReminders(gateway);
     gateway.register("user-id", CONNECTION);
     await gateway.schedule(REMINDER);
     finishDeletion();
