@@ -1,6 +1,7 @@
 import { BYTES_PER_MEGABYTE, MAX_MEDIA_BYTES, MAX_VIDEO_DURATION_SECONDS } from "@nidelle/contracts";
 import { CameraView } from "expo-camera";
 import { File } from "expo-file-system";
+import { useKeepAwake } from "expo-keep-awake";
 import { useImperativeHandle, useRef, type ReactElement } from "react";
 import type { VideoCameraProps } from "../mediaAdapters";
 
@@ -14,6 +15,8 @@ const RECORDING_LIMITS = {
 
 export function NativeVideoCamera({ ref, onReady, onError }: VideoCameraProps): ReactElement {
   const cameraRef = useRef<CameraView>(null);
+  // expo-camera does not prevent the screen timeout, which stops the activity and ends the recording.
+  useKeepAwake();
 
   useImperativeHandle(ref, () => ({
     async recordVideo() {

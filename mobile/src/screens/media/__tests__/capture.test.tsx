@@ -1,5 +1,6 @@
 import { createEnrolledChild, getSuccessBody } from "@nidelle/dev/testing/fixtures";
 import { screen, waitFor } from "@testing-library/react-native";
+import { useKeepAwake } from "expo-keep-awake";
 import { PICKED_PHOTO, PICKED_VIDEO } from "../../../../jest/adapters/mediaAdapters";
 import { createDevice, launchSignedInApp } from "../../../../jest/device";
 import { pressButton, pressElement } from "../../../../jest/interactions";
@@ -12,6 +13,7 @@ const mockCamera = { fileBytes: 0, options: null, resolveRecording: null, stopRe
 jest.mock("expo-file-system", () => ({
   File: jest.fn((uri) => ({ uri, name: "recording.mp4", size: mockCamera.fileBytes })),
 }));
+jest.mock("expo-keep-awake", () => ({ useKeepAwake: jest.fn() }));
 jest.mock("expo-camera", () => ({
   CameraView: class extends require("react").Component {
     componentDidMount() {
@@ -66,6 +68,12 @@ describe("Android's recorder", () => {
     await pressButton("Stop");
 
     expect(await shareFile(guardianClient)).toMatchObject({ kind: "video" });
+  });
+
+  it("prevents the screen timeout", async () => {
+    await startRecording((await createEnrolledChild(server)).educator);
+
+    expect(useKeepAwake).toHaveBeenCalled();
   });
 
   it("accepts a recording that stopped at the size limit", async () => {
