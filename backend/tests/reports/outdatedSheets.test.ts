@@ -1,7 +1,13 @@
 import { createAbsence, createClosure } from "@nidelle/dev/testing/absenceFixtures";
 import { listOpenConflicts } from "@nidelle/dev/testing/attendanceFixtures";
 import { getDocument } from "@nidelle/dev/testing/documentFixtures";
-import { buildTestInstant, createAttendanceEvent, createChild, getSuccessBody } from "@nidelle/dev/testing/fixtures";
+import {
+  buildTestInstant,
+  createAttendanceEvent,
+  createChild,
+  createGuardianship,
+  getSuccessBody,
+} from "@nidelle/dev/testing/fixtures";
 import { listNotifications } from "@nidelle/dev/testing/notificationFixtures";
 import {
   createPastVisit,
@@ -160,7 +166,8 @@ describe("the manager's notification", () => {
 
   it("remains while another sheet of the period is outdated", async () => {
     const fixture = await createTrackedChild(server);
-    await createChild(fixture.managerClient, { groupId: fixture.group.id, firstName: "Noah" });
+    const sibling = await createChild(fixture.managerClient, { groupId: fixture.group.id, firstName: "Noah" });
+    await createGuardianship(fixture.managerClient, { childId: sibling.id, userId: fixture.guardian.id });
     await createClosureAfterSigning(fixture);
 
     await generateSheet(fixture);
