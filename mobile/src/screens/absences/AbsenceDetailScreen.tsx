@@ -7,6 +7,7 @@ import {
 } from "@nidelle/contracts";
 import type { ReactElement } from "react";
 import { useTranslation } from "react-i18next";
+import { useRoster } from "../../api/attendance/queries";
 import { useEndpointMutation, useEndpointQuery } from "../../api/useEndpoint";
 import { useSession, useToday } from "../../auth/useSession";
 import { Avatar } from "../../components/Avatar";
@@ -16,6 +17,7 @@ import { DestructiveButton } from "../../components/ConfirmDialog";
 import { FactList } from "../../components/FactList";
 import { ListRow } from "../../components/ListRow";
 import { DisputeButton } from "../../components/notices/DisputeButton";
+import { NoticeRow } from "../../components/notices/NoticeRow";
 import { QueryContent } from "../../components/QueryContent";
 import { Screen } from "../../components/layout/Screen";
 import { ScrollContent } from "../../components/layout/ScrollContent";
@@ -66,6 +68,23 @@ function AbsenceActions({ absence }: { absence: Absence }): ReactElement {
   );
 }
 
+function AbsenceDisputes({ absence }: { absence: Absence }): ReactElement | null {
+  const child = useRoster().data?.children.find(({ id }) => id === absence.childId);
+  const disputes = (child?.notices ?? []).filter(
+    ({ kind, date, endDate }) => kind === "dispute" && date <= absence.to && endDate >= absence.from,
+  );
+  if (!child || disputes.length === 0) {
+    return null;
+  }
+  return (
+    <Card>
+      {disputes.map((dispute) => (
+        <NoticeRow key={dispute.id} notice={dispute} child={child} />
+      ))}
+    </Card>
+  );
+}
+
 function AbsenceDetails({ absence }: { absence: Absence }): ReactElement {
   const { t } = useTranslation(["absences", "common"]);
   const { formatDate, formatDateTime } = useFormatters();
@@ -90,6 +109,7 @@ function AbsenceDetails({ absence }: { absence: Absence }): ReactElement {
         </ListRow>
       </Card>
       <FactList facts={facts} />
+      {isAbsenceActive(absence) && <AbsenceDisputes absence={absence} />}
       {isAbsenceActive(absence) && <DisputeButton childId={absence.childId} report={absence} />}
       {!isReadOnly && <AbsenceActions absence={absence} />}
     </>

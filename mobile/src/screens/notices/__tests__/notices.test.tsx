@@ -48,7 +48,8 @@ describe("a guardian", () => {
     await pressButton("That’s not right");
     await pressButton("Send to the team");
 
-    await screen.findByText(DELIVERED_TEXT);
+    await screen.findByText("You said the absence or late arrival is wrong");
+    await screen.findAllByText(DELIVERED_TEXT);
     expect((await getFirstRosterChild(educatorClient)).notices).toMatchObject([{ kind: "dispute" }]);
   });
 
