@@ -32,7 +32,10 @@ interface AttendanceButtonProps {
   onStartDeparture(childId: string): void;
 }
 
-/** Records an arrival in one tap, with Undo. Only an expected child's button is prominent. */
+/**
+ * Records an arrival in one tap, with Undo. Only an expected child's button is prominent. The status is inside the
+ * touch target but outside the button's background, so that its time is not read as the time of the action.
+ */
 function AttendanceButton({ entry, arrivalGroupId, onStartDeparture }: AttendanceButtonProps): ReactElement {
   const { t } = useTranslation("attendance");
   const { showError } = useToast();
@@ -53,12 +56,25 @@ function AttendanceButton({ entry, arrivalGroupId, onStartDeparture }: Attendanc
       aria-label={`${label}, ${getFullName(entry)}`}
       disabled={isBlocked || recording.isPending}
       onPress={() => (isPresent ? onStartDeparture(entry.id) : recordArrival())}
-      className={`flex-1 items-center justify-center rounded-control active:opacity-70 ${isExpected ? "bg-primary" : "bg-page"}`}
+      className="flex-1 items-center gap-0.5 rounded-control active:opacity-70"
     >
-      {!isExpected && <StatusLine entry={entry} />}
-      <AppText variant={isExpected ? "strong" : "footnote"} color={isExpected ? "on-primary" : "primary"}>
-        {label}
-      </AppText>
+      {isExpected ? (
+        <View className="flex-1 items-center justify-center self-stretch rounded-control bg-primary">
+          <AppText variant="strong" color="on-primary">
+            {label}
+          </AppText>
+        </View>
+      ) : (
+        <>
+          <StatusLine entry={entry} />
+          <View className="flex-1 flex-row items-center justify-center gap-1 self-stretch rounded-control bg-primary-tint">
+            <AppText variant="footnote" color="primary" numberOfLines={1} className="shrink">
+              {label}
+            </AppText>
+            <Icon name={isPresent ? "log-out-outline" : "log-in-outline"} color="primary" size={14} />
+          </View>
+        </>
+      )}
     </Pressable>
   );
 }
