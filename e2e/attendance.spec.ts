@@ -133,6 +133,20 @@ test("Attendance shows five rooms of eight children on a computer", async ({ pag
   await expect(page.getByRole("button", { name: "Arrival, Zoé Renardeaux" })).toBeInViewport({ ratio: 1 });
 });
 
+test("Attendance shows eight rooms of five children on a computer", async ({ page, server }) => {
+  const { managerClient, manager, group } = await createEnrolledChild(server);
+  await createChildren(managerClient, group, 4);
+  for (const name of ["Abeilles", "Castors", "Dauphins", "Faons", "Hiboux", "Lucioles", "Renardeaux"]) {
+    await createChildren(managerClient, await createGroup(managerClient, { name }), 5);
+  }
+  await page.setViewportSize({ width: 1440, height: 900 });
+  await submitLogin(page, manager.email);
+
+  await openTab(page, "Attendance");
+
+  await expect(page.getByRole("button", { name: /^Arrival, .* Renardeaux$/ }).nth(4)).toBeInViewport({ ratio: 1 });
+});
+
 test("the session survives a reload on an inner screen", async ({ page, server }) => {
   await submitLogin(page, (await createEnrolledChild(server)).manager.email);
   await openTab(page, "Children");

@@ -9,15 +9,29 @@ import { usePullToRefresh } from "../../../components/layout/usePullToRefresh";
 import { useRoomStates } from "../../../components/rooms/roomStates";
 import { PickupSheet } from "../pickup/PickupSheet";
 import { AttendanceTile } from "./AttendanceTile";
-import { buildGridRows, computeGridMetrics, getTileName, TILE_GAP_DP, type GridRow } from "./gridLayout";
-import { RoomHeading } from "./RoomHeading";
+import {
+  buildGridRows,
+  computeGridMetrics,
+  getTileName,
+  TILE_GAP_DP,
+  type GridCell,
+  type GridRow,
+  type HeadingPlacement,
+} from "./gridLayout";
+import { RoomHeading, RoomHeadingTile } from "./RoomHeading";
 import { useTileMarks } from "./useTileMarks";
 
 const PAGE_PADDING_DP = 16;
 const CONTENT_STYLE = { paddingHorizontal: PAGE_PADDING_DP };
-const SIDE_HEADING_WIDTH_DP = 116;
-/** From this width a room's heading is beside its tiles, so that five rooms fit in a height of 900 dp. */
-const SIDE_HEADING_MIN_GRID_WIDTH_DP = 1000;
+/** From this width a room's heading is beside its tiles, so that five rows fit in a height of 900 dp. */
+const HEADING_CELL_MIN_GRID_WIDTH_DP = 1000;
+
+function selectHeadingPlacement(groupCount: number, width: number): HeadingPlacement {
+  if (groupCount <= 1) {
+    return "none";
+  }
+  return width >= HEADING_CELL_MIN_GRID_WIDTH_DP ? "cell" : "row";
+}
 
 interface TileGridProps {
   /** With more than one group, each has a heading. */
@@ -54,43 +68,44 @@ export function TileGrid({
   const [departingChildId, setDepartingChildId] = useState<string | null>(null);
   const departingEntry = allEntries.find(({ id }) => id === departingChildId);
 
-  const hasHeadings = groups.length > 1;
-  const hasSideHeadings = hasHeadings && width / fontScale >= SIDE_HEADING_MIN_GRID_WIDTH_DP;
-  const rowWidth = width - 2 * PAGE_PADDING_DP - (hasSideHeadings ? SIDE_HEADING_WIDTH_DP : 0);
-  const { columnCount, tileWidth } = computeGridMetrics(rowWidth, fontScale, maxColumnCount);
-  const rows = buildGridRows(groups, entries, columnCount);
-  const lastRow = rows.at(-1);
-  if (lastTile && lastRow?.entries.length === columnCount) {
-    rows.push({ ...lastRow, index: lastRow.index + 1, entries: [] });
+  const placement = selectHeadingPlacement(groups.length, width / fontScale);
+  const { columnCount, tileWidth } = computeGridMetrics(width - 2 * PAGE_PADDING_DP, fontScale, maxColumnCount);
+  const rows = buildGridRows(groups, entries, columnCount, placement);
+  if (lastTile && rows.at(-1)?.length === columnCount) {
+    rows.push([]);
   }
   const cellStyle = { width: `${100 / columnCount}%`, paddingHorizontal: TILE_GAP_DP / 2 } as const;
 
-  function renderRow(row: GridRow): ReactElement {
-    const { group, index } = row;
-    const roomEntries = allEntries.filter((entry) => belongsToGroup(entry, group.id));
-    const heading = hasHeadings && index === 0 && (
-      <RoomHeading group={group} entries={roomEntries} isVertical={hasSideHeadings} />
-    );
+  function renderCell({ group, entry }: GridCell): ReactElement {
+    const roomEntries = allEntries.filter((roomEntry) => belongsToGroup(roomEntry, group.id));
+    if (!entry && placement === "row") {
+      return <RoomHeading key={group.id} group={group} entries={roomEntries} />;
+    }
     return (
-      <View className={hasSideHeadings ? "flex-row" : "flex-col"} style={{ paddingBottom: TILE_GAP_DP }}>
-        {hasSideHeadings ? <View style={{ width: SIDE_HEADING_WIDTH_DP }}>{heading}</View> : heading}
-        <View className={`flex-row ${hasSideHeadings ? "flex-1" : ""}`} style={{ marginHorizontal: -TILE_GAP_DP / 2 }}>
-          {row.entries.map((entry) => (
-            <View key={entry.id} style={cellStyle}>
-              <AttendanceTile
-                entry={entry}
-                name={getTileName(entry, roomEntries)}
-                width={tileWidth}
-                marks={marksByChildId[entry.id] ?? []}
-                isChecked={selection?.checkedIds.includes(entry.id)}
-                onToggle={selection?.onToggle}
-                arrivalGroupId={rooms.find((room) => room.group.id === entry.groupId)?.arrivalGroupId ?? entry.groupId}
-                onStartDeparture={setDepartingChildId}
-              />
-            </View>
-          ))}
-          {lastTile && row === rows.at(-1) && <View style={cellStyle}>{lastTile}</View>}
-        </View>
+      <View key={entry?.id ?? group.id} style={cellStyle}>
+        {entry ? (
+          <AttendanceTile
+            entry={entry}
+            name={getTileName(entry, roomEntries)}
+            width={tileWidth}
+            marks={marksByChildId[entry.id] ?? []}
+            isChecked={selection?.checkedIds.includes(entry.id)}
+            onToggle={selection?.onToggle}
+            arrivalGroupId={rooms.find((room) => room.group.id === entry.groupId)?.arrivalGroupId ?? entry.groupId}
+            onStartDeparture={setDepartingChildId}
+          />
+        ) : (
+          <RoomHeadingTile group={group} entries={roomEntries} width={tileWidth} />
+        )}
+      </View>
+    );
+  }
+
+  function renderRow(row: GridRow): ReactElement {
+    return (
+      <View className="flex-row" style={{ marginHorizontal: -TILE_GAP_DP / 2, paddingBottom: TILE_GAP_DP }}>
+        {row.map(renderCell)}
+        {lastTile && row === rows.at(-1) && <View style={cellStyle}>{lastTile}</View>}
       </View>
     );
   }
@@ -100,7 +115,7 @@ export function TileGrid({
       <RecyclingList
         {...refreshProps}
         data={rows}
-        keyExtractor={({ group, index }) => `${group.id}:${index}`}
+        keyExtractor={(_row, index) => String(index)}
         renderItem={({ item }) => renderRow(item)}
         ListHeaderComponent={header ? <View className="gap-2 pb-2">{header}</View> : null}
         ListFooterComponent={footer ? <View className="gap-3 pb-2">{footer}</View> : null}
