@@ -3,6 +3,7 @@ import { useState, type ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { useEndpointMutation } from "../../api/useEndpoint";
 import { usePeriodFormatter } from "../../i18n/usePeriodFormatter";
+import { Avatar } from "../../components/Avatar";
 import { Button } from "../../components/Button";
 import { Card } from "../../components/Card";
 import { ConfirmDialog } from "../../components/ConfirmDialog";
@@ -36,6 +37,7 @@ function ApprovalDialog({ absences, onClose }: { absences: Absence[]; onClose():
         {absences.map((absence) => (
           <ListRow
             key={absence.id}
+            leading={<Avatar personId={absence.childId} name={getFullName(absence)} />}
             title={getFullName(absence)}
             subtitle={`${t(`kinds.${absence.kind}`)} · ${formatPeriod(absence)}`}
             isChecked={selection.includes(absence)}

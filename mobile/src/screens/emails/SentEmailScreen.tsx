@@ -79,9 +79,9 @@ export function SentEmailScreen({ route }: ScreenProps<"SentEmail">): ReactEleme
         items={email?.deliveries ?? []}
         header={email && <EmailHeader email={email} />}
         emptyState={{ icon: "mail-outline", title: t("recipients.none") }}
-        renderItem={({ recipientName, status }) => (
+        renderItem={({ recipientId, recipientName, status }) => (
           <Card>
-            <ListRow leading={<Avatar name={recipientName} />} title={recipientName}>
+            <ListRow leading={<Avatar personId={recipientId} name={recipientName} />} title={recipientName}>
               <DeliveryStatusBadge status={status} />
             </ListRow>
           </Card>

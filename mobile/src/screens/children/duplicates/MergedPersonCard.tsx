@@ -25,7 +25,7 @@ export function MergedPersonCard({ person, isRetained, onChange }: MergedPersonC
   return (
     <Card>
       <ListRow
-        leading={<Avatar name={person.name} />}
+        leading={<Avatar personId={person.id} name={person.name} />}
         title={person.name}
         subtitle={[person.relation, person.contactDetail].filter(Boolean).join(" · ")}
       >

@@ -2,8 +2,8 @@ import { formatHours, type ChildSheet, type LongHalfDay } from "@nidelle/contrac
 import type { ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { AppText } from "../../../components/AppText";
+import { Avatar } from "../../../components/Avatar";
 import { Card } from "../../../components/Card";
-import { IconTile } from "../../../components/Icon";
 import { Section } from "../../../components/layout/Section";
 import { ListRow } from "../../../components/ListRow";
 import { useFormatters } from "../../../i18n/useFormatters";
@@ -36,7 +36,7 @@ export function LongHalfDaySection({
         {children.map(({ id, childName, childDays }) => (
           <ListRow
             key={id}
-            leading={<IconTile name="hourglass" tone="warning" />}
+            leading={<Avatar personId={id} name={childName} />}
             title={childName}
             subtitle={childDays
               .map(({ date, minuteCount }) => `${formatDate(date, "short")} (${formatHours(minuteCount)})`)

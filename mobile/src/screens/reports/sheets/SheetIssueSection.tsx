@@ -1,8 +1,8 @@
 import type { SheetIssue } from "@nidelle/contracts";
 import type { ReactElement } from "react";
 import { useTranslation } from "react-i18next";
+import { Avatar } from "../../../components/Avatar";
 import { Card } from "../../../components/Card";
-import { IconTile } from "../../../components/Icon";
 import { ListRow } from "../../../components/ListRow";
 import { Section } from "../../../components/layout/Section";
 import { useFormatters } from "../../../i18n/useFormatters";
@@ -33,7 +33,7 @@ export function SheetIssueSection({ issues }: { issues: SheetIssue[] }): ReactEl
         {issues.slice(0, MAX_VISIBLE_ISSUE_COUNT).map((issue) => (
           <ListRow
             key={`${issue.kind}:${issue.childId}:${issue.date}`}
-            leading={<IconTile name={issue.kind === "conflict" ? "git-compare" : "time"} tone="warning" />}
+            leading={<Avatar personId={issue.childId} name={issue.childName} />}
             title={issue.childName}
             subtitle={`${t(`sheets.issueKinds.${issue.kind}`)} · ${formatDate(issue.date, "short")}`}
             onPress={() => openIssue(issue)}
