@@ -22,6 +22,8 @@ export const en: typeof fr = {
     actions: { call: "Call", write: "Write", photo: "Photo", photos: "Photos", note: "Note" },
     callTitle: "Who to call?",
     observation: "Write an observation",
+    noRecords: "Nothing yet",
+    latestRecord: "Latest: {{description}}",
     dailyRecords: "Day to day",
     paperwork: "Documents and forms",
   },

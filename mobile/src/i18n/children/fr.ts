@@ -20,6 +20,8 @@ export const fr = {
     actions: { call: "Appeler", write: "Écrire", photo: "Photo", photos: "Photos", note: "Noter" },
     callTitle: "Qui appeler ?",
     observation: "Écrire une observation",
+    noRecords: "Rien pour l’instant",
+    latestRecord: "Dernier ajout : {{description}}",
     dailyRecords: "Au quotidien",
     paperwork: "Documents et formulaires",
   },

@@ -1,17 +1,21 @@
-import type { Document } from "@nidelle/contracts";
+import { documentEndpoints, type Document } from "@nidelle/contracts";
 import type { ReactElement } from "react";
 import { useTranslation } from "react-i18next";
-import { IconTile } from "../../components/Icon";
-import { ListRow } from "../../components/ListRow";
+import { useEndpointPages } from "../../api/useEndpoint";
+import { RecordSummaryRow } from "../../components/children/RecordSummaryRow";
 import { useAppNavigation } from "../../routing/useAppNavigation";
 
 export function OwnerDocumentsRow({ ownerType, ownerId }: Pick<Document, "ownerType" | "ownerId">): ReactElement {
-  const { t } = useTranslation("documents");
+  const { t } = useTranslation(["documents", "children"]);
   const navigation = useAppNavigation();
+  const { data: documents } = useEndpointPages(documentEndpoints.listDocuments, { query: { ownerType, ownerId } });
   return (
-    <ListRow
-      leading={<IconTile name="folder-open" tone="documents" />}
+    <RecordSummaryRow
+      icon="folder-open"
+      tone="documents"
       title={t("list.title")}
+      records={documents}
+      describeRecord={({ title }) => t("children:page.latestRecord", { description: title })}
       onPress={() => navigation.navigate("DocumentList", { ownerType, ownerId })}
     />
   );

@@ -1,4 +1,5 @@
 import { createPickupRestriction, createPresentChild } from "@nidelle/dev/testing/attendanceFixtures";
+import { createSignedAuthorization } from "@nidelle/dev/testing/documentFixtures";
 import {
   createChildContact,
   createEnrolledChild,
@@ -7,6 +8,7 @@ import {
 } from "@nidelle/dev/testing/fixtures";
 import { createLogbookComment } from "@nidelle/dev/testing/logbookFixtures";
 import { createAllergy } from "@nidelle/dev/testing/mealFixtures";
+import { createSignedAgreement } from "@nidelle/dev/testing/statementFixtures";
 import { screen, waitFor } from "@testing-library/react-native";
 import { launchSignedInApp, restartApp } from "../../../../jest/device";
 import { openChild, openChildTab } from "../../../../jest/home";
@@ -101,6 +103,28 @@ it("opens a notification's ChildLogbook target on the Day tab", async () => {
 
   expect(await screen.findByRole("tab", { name: "Day" })).toBeSelected();
   expect(await screen.findByText("Short night")).toBeOnTheScreen();
+});
+
+describe("File tab", () => {
+  it("shows an educator the status of each authorization", async () => {
+    const fixture = await createEnrolledChild(server);
+    const { title } = await createSignedAuthorization(fixture);
+    await launchSignedInApp(server, fixture.educator);
+
+    await openChildTab("File");
+
+    expect(await screen.findByText(`${title} · Signed`)).toBeOnTheScreen();
+  });
+
+  it("shows a guardian the state of the agreement", async () => {
+    const fixture = await createEnrolledChild(server);
+    await createSignedAgreement(fixture);
+    await launchSignedInApp(server, fixture.guardian);
+
+    await openChildTab("File");
+
+    expect(await screen.findByRole("button", { name: "Signed" })).toHaveTextContent(/agreement/i);
+  });
 });
 
 describe("emergency view", () => {

@@ -33,7 +33,7 @@ interface ApplicationProps {
   application: ContributionApplication;
 }
 
-function ContributionBadge({ application: { state, decision } }: ApplicationProps): ReactElement {
+export function ContributionBadge({ application: { state, decision } }: ApplicationProps): ReactElement {
   const { t } = useTranslation("paperwork");
   if (state !== "signed") {
     return <DocumentStateBadge state={state} />;

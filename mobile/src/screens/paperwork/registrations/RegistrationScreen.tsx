@@ -27,7 +27,7 @@ function isAwaitingCompletionBy(user: User, registration: Registration): boolean
   return registration.needsCompletion && registration.guardianId === user.id && !isDocumentClosed(registration);
 }
 
-function RegistrationBadge({
+export function RegistrationBadge({
   registration: { state, acceptedAt, needsCompletion },
 }: {
   registration: Registration;
