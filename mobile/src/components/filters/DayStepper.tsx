@@ -3,6 +3,7 @@ import { useState, type ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { View } from "react-native";
 import { useFormatters } from "../../i18n/useFormatters";
+import { useLayout } from "../../theme/useLayout";
 import { Button, IconButton } from "../Button";
 import { DateTimeControl } from "../form/DateTimeField";
 
@@ -16,6 +17,7 @@ interface DayStepperProps {
 export function DayStepper({ date, maxDate, onChange }: DayStepperProps): ReactElement {
   const { t } = useTranslation();
   const { formatDate } = useFormatters();
+  const { isCompact } = useLayout();
   const [isPickerVisible, setIsPickerVisible] = useState(false);
   return (
     <View>
@@ -23,7 +25,7 @@ export function DayStepper({ date, maxDate, onChange }: DayStepperProps): ReactE
         <IconButton icon="chevron-back" label={t("actions.previousDay")} onPress={() => onChange(addDays(date, -1))} />
         <Button
           variant="text"
-          label={formatDate(date, "weekday")}
+          label={formatDate(date, isCompact ? "short" : "weekday")}
           onPress={() => setIsPickerVisible(!isPickerVisible)}
           className="flex-1"
         />
