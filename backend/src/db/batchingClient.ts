@@ -1,6 +1,6 @@
 import DataLoader from "dataloader";
 import pg from "pg";
-import sql, { join, raw, type Sql } from "sql-template-tag";
+import sql, { empty, join, raw, type Sql } from "sql-template-tag";
 import { buildDatabaseClient, createDatabaseClient, getPropertyName, type DatabaseClient } from "./databaseClient";
 import { TYPE_PARSERS } from "./pool";
 
@@ -35,12 +35,12 @@ function buildRowFormat(fields: pg.FieldDef[]): RowFormat {
 }
 
 /** Queries the column types of each statement text once in the life of the process. */
-async function loadRowFormat(pool: pg.Pool, { text, values }: Sql): Promise<RowFormat> {
-  let rowFormat = rowFormatsByText.get(text);
+async function loadRowFormat(pool: pg.Pool, withClause: Sql, statement: Sql): Promise<RowFormat> {
+  let rowFormat = rowFormatsByText.get(statement.text);
   if (!rowFormat) {
-    const { fields } = await pool.query({ text: `SELECT * FROM (${text}) AS selection LIMIT 0`, values });
-    rowFormat = buildRowFormat(fields);
-    rowFormatsByText.set(text, rowFormat);
+    const { text, values } = sql`${withClause} SELECT * FROM (${statement}) AS selection LIMIT 0`;
+    rowFormat = buildRowFormat((await pool.query({ text, values })).fields);
+    rowFormatsByText.set(statement.text, rowFormat);
   }
   return rowFormat;
 }
@@ -56,17 +56,13 @@ function parseTextColumns(row: JsonRow, { textColumns }: RowFormat): JsonRow {
   return row;
 }
 
-async function queryBatch(pool: pg.Pool, statements: readonly Sql[]): Promise<JsonRow[][]> {
-  const db = createDatabaseClient(pool);
-  if (statements.length === 1) {
-    return Promise.all(statements.map((statement) => db.queryRows<JsonRow>(statement)));
-  }
+async function queryBatch(pool: pg.Pool, withClause: Sql, statements: readonly Sql[]): Promise<JsonRow[][]> {
   const parts = await Promise.all(
-    statements.map(async (statement) => ({ statement, rowFormat: await loadRowFormat(pool, statement) })),
+    statements.map(async (statement) => ({ statement, rowFormat: await loadRowFormat(pool, withClause, statement) })),
   );
   const selections = parts.map(({ statement, rowFormat }) => selectJsonRows(statement, rowFormat));
-  const { results } = await db.queryRow<{ results: (JsonRow[] | null)[] }>(
-    sql`SELECT json_build_array(${join(selections)}) AS results`,
+  const { results } = await createDatabaseClient(pool).queryRow<{ results: (JsonRow[] | null)[] }>(
+    sql`${withClause} SELECT json_build_array(${join(selections)}) AS results`,
   );
   return parts.map(({ rowFormat }, index) => (results[index] ?? []).map((row) => parseTextColumns(row, rowFormat)));
 }
@@ -74,8 +70,11 @@ async function queryBatch(pool: pg.Pool, statements: readonly Sql[]): Promise<Js
 /**
  * A client for SELECT statements only. Those that start in the same tick, as under Promise.all, become one statement:
  * one round trip and one snapshot. Each combination is prepared separately, so it must not depend on user input.
+ * Every statement can read the tables of `withClause`.
  */
-export function createBatchingClient(pool: pg.Pool): DatabaseClient {
-  const loader = new DataLoader((statements: readonly Sql[]) => queryBatch(pool, statements), { cache: false });
+export function createBatchingClient(pool: pg.Pool, withClause: Sql = empty): DatabaseClient {
+  const loader = new DataLoader((statements: readonly Sql[]) => queryBatch(pool, withClause, statements), {
+    cache: false,
+  });
   return buildDatabaseClient(<Row>(statement: Sql) => loader.load(statement) as Promise<Row[]>, false);
 }

@@ -15,6 +15,8 @@ export interface AccessScope {
   actor: Pick<SessionUser, "id" | "facilityId" | "role" | "sharedDeviceGroupId">;
   today: string;
   replay?: ReplayAccess;
+  /** The scope whose buildAccessClause starts every statement. A copy with another actor or date does not use it. */
+  clauseScope?: AccessScope;
 }
 
 export interface ChildAccess {
@@ -122,7 +124,15 @@ function selectOwnChildAccess(scope: AccessScope, columns: Sql): Sql {
 
 /** For list filters: `WHERE child_id IN (${selectAccessibleChildIds(scope)})`. */
 export function selectAccessibleChildIds(scope: AccessScope): Sql {
-  return selectOwnChildAccess(scope, sql`child_id`);
+  const { actor, today, clauseScope } = scope;
+  return clauseScope?.actor === actor && clauseScope.today === today
+    ? sql`SELECT child_id FROM own_child_access`
+    : selectOwnChildAccess(scope, sql`child_id`);
+}
+
+/** Evaluates the access once, for a statement that has many list filters. */
+export function buildAccessClause(scope: AccessScope): Sql {
+  return sql`WITH own_child_access AS (${selectOwnChildAccess(scope, sql`child_id`)})`;
 }
 
 /**

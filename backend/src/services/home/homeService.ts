@@ -1,5 +1,6 @@
 import { HOME_SECTION_NAMES, type Home, type HomeSectionName } from "@nidelle/contracts";
 import { createBatchingClient } from "../../db/batchingClient";
+import { buildAccessClause, type AccessScope } from "../../repositories/children/accessRepository";
 import * as childService from "../children/childService";
 import * as rosterService from "../attendance/rosterService";
 import type { ServiceContext } from "../serviceContext";
@@ -33,8 +34,8 @@ const SECTION_LOADERS: { [Name in HomeSectionName]: (context: ServiceContext) =>
   certifications: certificationHomeService.getHomeSection,
 };
 
-function buildBatchingContext(context: ServiceContext): ServiceContext {
-  return { ...context, db: createBatchingClient(context.pool) };
+function buildBatchingContext(context: ServiceContext): ServiceContext & AccessScope {
+  return { ...context, db: createBatchingClient(context.pool, buildAccessClause(context)), clauseScope: context };
 }
 
 async function loadSections(
