@@ -57,9 +57,11 @@ function parseTextColumns(row: JsonRow, { textColumns }: RowFormat): JsonRow {
 }
 
 async function queryBatch(pool: pg.Pool, withClause: Sql, statements: readonly Sql[]): Promise<JsonRow[][]> {
-  const parts = await Promise.all(
-    statements.map(async (statement) => ({ statement, rowFormat: await loadRowFormat(pool, withClause, statement) })),
-  );
+  const parts: { statement: Sql; rowFormat: RowFormat }[] = [];
+  // Sequential, so that the first request of a process does not take every connection of the pool.
+  for (const statement of statements) {
+    parts.push({ statement, rowFormat: await loadRowFormat(pool, withClause, statement) });
+  }
   const selections = parts.map(({ statement, rowFormat }) => selectJsonRows(statement, rowFormat));
   const { results } = await createDatabaseClient(pool).queryRow<{ results: (JsonRow[] | null)[] }>(
     sql`${withClause} SELECT json_build_array(${join(selections)}) AS results`,

@@ -144,7 +144,8 @@ export function buildAccessibleRowCondition(scope: AccessScope, table: Sql): Sql
   if (scope.actor.role === "manager") {
     return isInFacility;
   }
-  return sql`${isInFacility} AND ${table}.child_id IN (${selectAccessibleChildIds(scope)})`;
+  // With IN, the planner can run the outer query's lateral joins for the whole facility before it applies the filter.
+  return sql`${isInFacility} AND ${table}.child_id = ANY(ARRAY(${selectAccessibleChildIds(scope)}))`;
 }
 
 /**

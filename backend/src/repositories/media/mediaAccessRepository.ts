@@ -43,14 +43,16 @@ export function buildConsentCondition(ownChildIds: Sql, date: string): Sql {
  * An upload that no record references yet is readable by its uploader only.
  */
 export function buildReadableMediaCondition(scope: AccessScope, purpose: MediaPurpose): Sql {
-  const needsConsent = scope.actor.role === "guardian";
+  const isInScope = sql`CASE
+    WHEN media.is_unattached THEN media.created_by = ${scope.actor.id}
+    ELSE ${CONDITION_BUILDERS[purpose](scope)}
+  END`;
+  const hasConsent =
+    scope.actor.role === "guardian" ? buildConsentCondition(selectAccessibleChildIds(scope), scope.today) : sql`true`;
+  // CASE fixes the order. With AND, the planner evaluates consent for the items of every other family too.
   return sql`
     media.facility_id = ${scope.actor.facilityId} AND media.purpose = ${purpose}
-    AND CASE
-      WHEN media.is_unattached THEN media.created_by = ${scope.actor.id}
-      ELSE ${CONDITION_BUILDERS[purpose](scope)}
-    END
-    AND ${needsConsent ? buildConsentCondition(selectAccessibleChildIds(scope), scope.today) : sql`true`}`;
+    AND CASE WHEN ${isInScope} THEN ${hasConsent} ELSE false END`;
 }
 
 /** Returns the items of `mediaIds` that the actor can read, in upload order. */

@@ -43,8 +43,8 @@ function buildStatement({ figures, ...row }: StatementRow): IssuedStatement {
   return { ...row, ...figures };
 }
 
-function selectReadableStatements(scope: AccessScope, childId?: string): Sql {
-  return sql`SELECT ${STATEMENT_COLUMNS} FROM statements AS records WHERE ${buildReadableCondition(scope, childId)}`;
+function selectReadableStatements(scope: AccessScope, childId?: string, columns = STATEMENT_COLUMNS): Sql {
+  return sql`SELECT ${columns} FROM statements AS records WHERE ${buildReadableCondition(scope, childId)}`;
 }
 
 export async function listStatements(
@@ -52,9 +52,11 @@ export async function listStatements(
   scope: AccessScope,
   query: BillingQuery,
 ): Promise<Page<IssuedStatement>> {
-  const selection = selectReadableStatements(scope, query.childId);
-  const page = await queryPage<StatementRow>(db, selection, { column: "month", direction: "DESC" }, query);
-  return { ...page, items: page.items.map(buildStatement) };
+  // Unlike the formatted `month`, `month_start` has an index.
+  const selection = selectReadableStatements(scope, query.childId, sql`${STATEMENT_COLUMNS}, month_start`);
+  const order = { column: "month_start", direction: "DESC" } as const;
+  const page = await queryPage<StatementRow & { monthStart: string }>(db, selection, order, query);
+  return { ...page, items: page.items.map(({ monthStart: _monthStart, ...row }) => buildStatement(row)) };
 }
 
 export async function findStatement(
