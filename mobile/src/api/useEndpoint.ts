@@ -10,7 +10,7 @@ import {
   type UseMutationResult,
   type UseQueryResult,
 } from "@tanstack/react-query";
-import type { ApiClient, RequestOptions } from "./apiClient";
+import type { RequestOptions } from "./apiClient";
 import {
   buildListOptions,
   buildQueryKey,
