@@ -6,6 +6,8 @@ import type { RosterEntry } from "../../../components/attendance/rosterEntries";
 import { useStatusFormatters } from "../../../components/attendance/useStatusFormatters";
 import { selectFittingVariant } from "../../../theme/selectFittingVariant";
 
+const TILE_PADDING_DP = 4;
+
 interface RoomHeadingProps {
   group: Group;
   entries: RosterEntry[];
@@ -33,7 +35,7 @@ export function RoomHeadingTile({ group, entries, width }: RoomHeadingProps & { 
     <View className="grow items-center justify-center gap-1 rounded-l-card rounded-r bg-primary-tint p-1">
       <AppText
         role="heading"
-        variant={selectFittingVariant(group.name, width, ["strong", "label"])}
+        variant={selectFittingVariant(group.name, width - 2 * TILE_PADDING_DP, ["strong", "label", "footnote"])}
         color="primary"
         numberOfLines={3}
         className="text-center"
