@@ -39,6 +39,7 @@ export type ResourceName =
   | "reminders"
   | "retention"
   | "rollCalls"
+  | "roomAlerts"
   | "rooms"
   | "safetyProfiles"
   | "security"

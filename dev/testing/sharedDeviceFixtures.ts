@@ -1,5 +1,5 @@
 import type { Session, SharedDeviceRegistration, User } from "@nidelle/contracts";
-import { TEST_PASSWORD } from "./constants";
+import { TEST_PASSWORD, TEST_START_INSTANT } from "./constants";
 import {
   createAnonymousClient,
   createClient,
@@ -27,4 +27,10 @@ export async function createSharedDeviceClient(
     .post("/auth/login")
     .send({ email, password: TEST_PASSWORD, deviceToken });
   return createClient(server, await getSuccessBody<Session>(request));
+}
+
+/** The manager reports that Marc Roy came for the child, which alerts the child's room. */
+export async function reportPickupAttempt({ managerClient, child }: EnrolledChildFixture): Promise<void> {
+  const body = { childId: child.id, pickupName: "Marc Roy", at: TEST_START_INSTANT };
+  await getSuccessBody(managerClient.post("/pickup-attempts").send(body));
 }

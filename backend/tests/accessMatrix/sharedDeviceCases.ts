@@ -1,5 +1,14 @@
-import { registerSharedDevice } from "@nidelle/dev/testing/sharedDeviceFixtures";
-import { MANAGER_LIST, MANAGER_RECORD, PUBLIC } from "./outcomes";
+import { createClient, getSuccessBody } from "@nidelle/dev/testing/fixtures";
+import { registerSharedDevice, reportPickupAttempt } from "@nidelle/dev/testing/sharedDeviceFixtures";
+import { MANAGER_LIST, MANAGER_RECORD, PUBLIC, STAFF_CHILD_LIST, STAFF_CHILD_RECORD } from "./outcomes";
+
+const NO_MANAGER = { manager: 403, otherFacilityManager: 403 };
+
+async function createRoomAlert(fixture, server) {
+  const { session } = await registerSharedDevice(server, fixture);
+  await reportPickupAttempt(fixture);
+  return (await getSuccessBody(createClient(server, session).get("/room-alerts"))).items[0];
+}
 
 export const accessCases = [
   {
@@ -25,5 +34,15 @@ export const accessCases = [
     buildRequest: async (fixture, server) => ({
       body: { deviceToken: (await registerSharedDevice(server, fixture)).deviceToken },
     }),
+  },
+  {
+    route: "GET /room-alerts",
+    expected: { ...STAFF_CHILD_LIST, ...NO_MANAGER, educator: "filtered" },
+    buildRequest: async (fixture, server) => ({ protectedValue: (await createRoomAlert(fixture, server)).id }),
+  },
+  {
+    route: "DELETE /room-alerts/:id",
+    expected: { ...STAFF_CHILD_RECORD, ...NO_MANAGER, educator: 404 },
+    buildRequest: async (fixture, server) => ({ params: await createRoomAlert(fixture, server) }),
   },
 ];

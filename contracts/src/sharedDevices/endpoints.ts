@@ -2,6 +2,7 @@ import { createPageSchema, idParamsSchema, pageQuerySchema } from "../common";
 import type { Endpoint } from "../endpoint";
 import {
   registerSharedDeviceSchema,
+  roomAlertSchema,
   sharedDeviceRegistrationSchema,
   sharedDeviceSchema,
   verifySharedDeviceSchema,
@@ -41,5 +42,20 @@ export const sharedDeviceEndpoints = {
     body: verifySharedDeviceSchema,
     response: sharedDeviceSchema,
     resource: "sharedDevices",
+  },
+  listRoomAlerts: {
+    method: "GET",
+    path: "/room-alerts",
+    roles: ["educator"],
+    response: createPageSchema(roomAlertSchema),
+    resource: "roomAlerts",
+    dependsOn: ["notifications"],
+  },
+  dismissRoomAlert: {
+    method: "DELETE",
+    path: "/room-alerts/:id",
+    roles: ["educator"],
+    params: idParamsSchema,
+    resource: "roomAlerts",
   },
 } as const satisfies Record<string, Endpoint>;

@@ -1,6 +1,7 @@
 import { z } from "zod";
 import { deviceTokenSchema, sessionSchema } from "../accounts/auth";
-import { nameSchema } from "../common";
+import { dateSchema, nameSchema } from "../common";
+import { appNotificationSchema } from "../notifications/notifications";
 
 export const registerSharedDeviceSchema = z.strictObject({ groupId: z.uuid(), name: nameSchema });
 export type RegisterSharedDeviceInput = z.infer<typeof registerSharedDeviceSchema>;
@@ -27,3 +28,9 @@ export const sharedDeviceRegistrationSchema = z.object({
   session: sessionSchema,
 });
 export type SharedDeviceRegistration = z.infer<typeof sharedDeviceRegistrationSchema>;
+
+/** A notification about one of a room's children. It is addressed to the room's shared devices, and to no user. */
+export const roomAlertSchema = appNotificationSchema
+  .pick({ id: true, title: true, body: true, target: true, createdAt: true })
+  .extend({ date: dateSchema });
+export type RoomAlert = z.infer<typeof roomAlertSchema>;

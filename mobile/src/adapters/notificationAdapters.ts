@@ -1,4 +1,4 @@
-import type { AppNotification, NotificationTarget, NotificationText, Reminder } from "@nidelle/contracts";
+import type { AppNotification, NotificationTarget, NotificationText, Reminder, RoomAlert } from "@nidelle/contracts";
 import type { SocketClient } from "../realtime/socketClient";
 
 type Unsubscribe = () => void;
@@ -12,7 +12,7 @@ export type PushChannelId = "general" | "urgent" | "reminders";
 export interface PushPayload {
   /** The token that was registered when the notification was created. */
   token: string;
-  /** Null for a reminder, which has no inbox item. */
+  /** Null for a reminder or a room alert, which have no inbox item. */
   notificationId: string | null;
   target: NotificationTarget;
 }
@@ -68,6 +68,7 @@ export interface PushGateway extends PushControls {
   register(token: string, connection: PushConnection): Unsubscribe;
   /** Displays the results of a background poll. It needs no registration. */
   displayNotifications(notifications: AppNotification[], channelNames: PushConnection["channelNames"]): Promise<void>;
+  displayRoomAlert(alert: Pick<RoomAlert, "id" | "title" | "body" | "target">): Promise<void>;
   /** Replaces the reminder that has the same id. */
   schedule(reminder: ScheduledReminder): Promise<void>;
   /** Reports every notification, including those whose alert the user turned off. */

@@ -4,20 +4,24 @@ import {
   sharedDeviceEndpoints,
   type LoginInput,
   type RegisterSharedDeviceInput,
+  type RoomAlert,
 } from "@nidelle/contracts";
-import { useMutation } from "@tanstack/react-query";
+import { useMutation, useQuery } from "@tanstack/react-query";
 import { useEffect } from "react";
 import { loadSignInDevice } from "../auth/loadSignInDevice";
 import { hashPin } from "../auth/pinHash";
 import type { LocalSharedDevice } from "../auth/sharedDeviceStorage";
+import { useToday } from "../auth/useSession";
 import { useSharedDeviceState } from "../auth/useSharedDeviceState";
 import type { Runtime } from "../runtime/runtime";
 import { useRuntime } from "../runtime/useRuntime";
 import { createRegionClient, revokeToken } from "./accounts";
 import { hasErrorCode } from "./requestError";
 import { useApiClient, type ApiMutation } from "./useApi";
+import { buildQueryOptions } from "./useEndpoint";
 
 const VERIFICATION_INTERVAL_MS = MINUTE_MS;
+const OPEN_ALERT_POLL_INTERVAL_MS = MINUTE_MS;
 
 /** Replaces the manager's session with a session on the new shared device. */
 export function useRegisterSharedDevice(): ApiMutation<RegisterSharedDeviceInput & { pin: string }> {
@@ -95,4 +99,15 @@ export function useSharedDeviceVerification(): void {
     const timer = setInterval(() => void verifyDevice(runtime), VERIFICATION_INTERVAL_MS);
     return () => clearInterval(timer);
   }, [runtime, memberCount]);
+}
+
+/** Today's open alerts for the room of this shared device, newest first. */
+export function useRoomAlerts(): RoomAlert[] {
+  const today = useToday();
+  const { data } = useQuery({
+    ...buildQueryOptions(useApiClient(), sharedDeviceEndpoints.listRoomAlerts, {}),
+    // When the cause of an alert ends, the server sends a frame only to the users whom it had notified.
+    refetchInterval: ({ state }) => (state.data?.items.length ? OPEN_ALERT_POLL_INTERVAL_MS : false),
+  });
+  return data?.items.filter(({ date }) => date === today) ?? [];
 }

@@ -24,6 +24,8 @@ export interface SharedDeviceState {
   device: LocalSharedDevice | null;
   /** True when this launch learned of the device's revocation. */
   wasRevoked: boolean;
+  /** The room alerts whose system notification this launch has displayed, so that a PIN switch repeats none. */
+  notifiedAlertIds: string[];
   registerDevice(registration: SharedDeviceRegistration, pinHash: PinHash): Promise<void>;
   /** Replaces the user's previous token and PIN, if any, and unlocks the device. */
   enrollMember(session: Session, pinHash: PinHash): Promise<void>;
@@ -84,6 +86,7 @@ export async function loadSharedDeviceStore(
     return {
       device: storedDevice,
       wasRevoked: false,
+      notifiedAlertIds: [],
       async registerDevice({ device: { id, groupId, groupName }, deviceToken, session }, pinHash) {
         setState({
           device: { id, groupId, groupName, deviceToken, facility: session.facility, members: [] },

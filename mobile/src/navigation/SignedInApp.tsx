@@ -9,7 +9,9 @@ import { useIdentitySync } from "../auth/useIdentitySync";
 import { FaceProvider } from "../components/faces/FaceProvider";
 import { ScreenBannerContext } from "../components/layout/Screen";
 import { useProvisionalCheckConfirmation } from "../components/rollCalls/useProvisionalCheckConfirmation";
+import { RoomAlertBanner } from "../components/sharedDevices/RoomAlertBanner";
 import { ToastProvider } from "../components/Toast";
+import { useRoomAlertNotifications } from "../notifications/useRoomAlertNotifications";
 import { useRoomReminders } from "../notifications/useRoomReminders";
 import { useRecoveredFileToast } from "../media/useRecoveredFiles";
 import { CacheErrorBoundary } from "../offline/CacheErrorBoundary";
@@ -35,6 +37,7 @@ function SessionEffects(): null {
 
 function UnlockedDeviceEffects(): null {
   useProvisionalCheckConfirmation();
+  useRoomAlertNotifications();
   return null;
 }
 
@@ -42,6 +45,7 @@ function LockedDeviceEffects(): null {
   useLiveUpdates();
   useIdentitySync();
   useRoomReminders();
+  useRoomAlertNotifications();
   // The next unlock can be offline, so the allergies must stay current although no screen displays them.
   useSafetyProfiles();
   return null;
@@ -65,12 +69,18 @@ function SessionServices({ session, children }: { session: Session; children: Re
 
 export function SignedInApp({ session }: { session: Session }): ReactElement {
   const isSharedDevice = session.user.sharedDeviceGroupId !== undefined;
+  const banners = (
+    <>
+      {isSharedDevice && <RoomAlertBanner />}
+      <ConnectionBanner />
+    </>
+  );
   const app = (
     <SessionServices session={session}>
       <MessagesProvider>
         <SessionEffects />
         {isSharedDevice && <UnlockedDeviceEffects />}
-        <ScreenBannerContext value={<ConnectionBanner />}>
+        <ScreenBannerContext value={banners}>
           <TotpSetupGate>
             <RoleTabs key={session.user.role} />
           </TotpSetupGate>

@@ -37,7 +37,9 @@ export function useNotificationNavigation(): void {
   }
 
   const openNotification = useEffectEvent(async (notification: PendingNotification, screenNames: string[]) => {
-    const isForOtherUser = notification.userId !== user.id;
+    // A shared device's reminders and room alerts open for whichever member unlocks it.
+    const isForRoom = user.sharedDeviceGroupId !== undefined && notification.notificationId === null;
+    const isForOtherUser = notification.userId !== user.id && !isForRoom;
     try {
       if (isForOtherUser) {
         // The notification stays pending, and the new session opens it.

@@ -61,6 +61,14 @@ export function createPushGateway(notifier: SystemNotifier): PushGateway {
         }
       });
     },
+    async displayRoomAlert({ target, ...content }) {
+      if (!registration) {
+        return;
+      }
+      const channel = { id: "urgent", name: registration.channelNames.urgent } as const;
+      const payload = { token: registration.token, notificationId: null, target };
+      await enqueueOperation(() => notifier.displayMessage({ ...content, channel, payload }));
+    },
     async schedule({ id, dueAt, title, body, target = { screen: "ReminderList" } }) {
       if (!registration) {
         return;

@@ -89,7 +89,8 @@ export function useReminderScheduling({ includesOwnReminders = true } = {}): voi
   const section = homeQuery.data?.notifications;
   const reminders = useLocalReminders(section?.reminders, homeQuery.dataUpdatedAt);
   const permission = usePushPermission();
-  const isEnabled = section?.isReminderPushEnabled;
+  // One member's preference does not apply to the reminders of the room.
+  const isEnabled = !includesOwnReminders || section?.isReminderPushEnabled;
   // An alarm's precision is fixed when it is scheduled, so a change of this permission schedules every one again.
   const areAlarmsInexact = useAreAlarmsInexact();
   const hasReminders =

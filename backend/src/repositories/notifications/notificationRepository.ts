@@ -3,6 +3,7 @@ import sql, { type Sql } from "sql-template-tag";
 import type { DatabaseClient } from "../../db/databaseClient";
 import { selectChildAccess } from "../children/accessRepository";
 import { buildUnnest, buildUuidArray } from "../../db/unnest";
+import { buildAlertClosure } from "./roomAlertRepository";
 
 export interface NotificationRow extends Omit<AppNotification, "pushText"> {
   facilityId: string;
@@ -138,6 +139,7 @@ function buildCauseCondition(collapseKey: string, { facilityId, userIds, roles }
     AND (user_id = ANY(${userIds}) OR (SELECT role FROM users WHERE users.id = user_id) = ANY(${roles}))`;
 }
 
+/** Also closes the room alerts that have `collapseKey`. */
 export function markNotificationsRead(
   db: DatabaseClient,
   collapseKey: string,
@@ -145,17 +147,20 @@ export function markNotificationsRead(
   readAt: Date,
 ): Promise<NotificationReference[]> {
   return db.queryRows(sql`
+    WITH closed_alerts AS (${buildAlertClosure(filter.facilityId, collapseKey)})
     UPDATE notifications SET read_at = ${readAt}
     WHERE ${buildCauseCondition(collapseKey, filter)} AND read_at IS NULL AND removed_at IS NULL
     RETURNING id, user_id`);
 }
 
+/** Also closes the room alerts that have `collapseKey`. */
 export function deleteNotifications(
   db: DatabaseClient,
   collapseKey: string,
   filter: UserFilter,
 ): Promise<NotificationReference[]> {
   return db.queryRows(sql`
+    WITH closed_alerts AS (${buildAlertClosure(filter.facilityId, collapseKey)})
     DELETE FROM notifications WHERE ${buildCauseCondition(collapseKey, filter)} RETURNING id, user_id`);
 }
 

@@ -32,6 +32,7 @@ export const ERASED_TABLES = [
   "pickup_restrictions",
   "portraits",
   "registrations",
+  "room_alerts",
   "sleep_checks",
 ];
 
@@ -68,6 +69,7 @@ export const PROFILE_TABLES = [
   "missing_child_alerts",
   "notifications",
   "pickup_restrictions",
+  "room_alerts",
 ];
 
 /** How a merge gives the rows of a duplicate to the retained child. */
@@ -128,6 +130,7 @@ export const MERGE_RULES: Record<string, MergeRule> = {
   receipts: { uniqueColumns: ["payer_id", "year"] },
   registrations: MOVE_ROWS,
   roll_call_events: MOVE_ROWS,
+  room_alerts: { jsonColumns: ["target"] },
   sleep_checks: MOVE_ROWS,
   statement_lines: MOVE_ROWS,
   statements: MOVE_ROWS,

@@ -10,7 +10,7 @@ import { runInTransaction, type ServiceContext } from "../serviceContext";
 
 const ALERT_INTERVAL_MS = 10 * 60_000;
 
-/** Alerts the managers that a restricted person came, once for each child, name and ALERT_INTERVAL_MS interval. */
+/** Alerts the managers and the room that a restricted person came, once for each child, name and ALERT_INTERVAL_MS. */
 export async function reportAttempt(context: ServiceContext, input: ReportPickupAttemptInput): Promise<void> {
   const { childId, pickupName, at } = input;
   await lockChildForWrite(context, childId);
@@ -33,6 +33,7 @@ export async function reportAttempt(context: ServiceContext, input: ReportPickup
     deduplicationKey: `pickup-attempt:${childId}:${intervalIndex}:${computeSha256(normalizeText(pickupName))}`,
     isUrgent: true,
     isSensitive: true,
+    alertsRoom: true,
   });
 }
 

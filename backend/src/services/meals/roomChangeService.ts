@@ -68,6 +68,7 @@ export async function handleRoomChange(context: FacilityContext, change: RoomCha
         childId,
         category: "health",
         isUrgent: true,
+        alertsRoom: true,
         collapseKey: getPlateRecheckKey(meal.id, childId),
         buildText: (locale) => buildRoomChangeText(locale, getFullName(profile), room),
         target: { screen: "MealService", params: { mealId: meal.id } },

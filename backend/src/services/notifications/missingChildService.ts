@@ -69,6 +69,7 @@ async function raiseAlert(
     target: { screen: "MissingChildList" },
     collapseKey: getStaffAlertKey(childDay),
     deduplicationKey: existingAlert ? undefined : getStaffAlertKey(childDay),
+    alertsRoom: true,
   });
   await publishResourceChange(context, { resource: "home", childId });
 }

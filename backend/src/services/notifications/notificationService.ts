@@ -2,10 +2,12 @@ import { randomUUID } from "node:crypto";
 import {
   createFormatters,
   getLocale,
+  LANGUAGES,
   MINUTE_MS,
   ROLES,
   STAFF_ROLES,
   type AppNotification,
+  type Language,
   type NotificationCategory,
   type NotificationTarget,
   type NotificationText,
@@ -24,10 +26,12 @@ import type {
   Recipient,
   UserFilter,
 } from "../../repositories/notifications/notificationRepository";
+import * as roomAlertRepository from "../../repositories/notifications/roomAlertRepository";
 import * as urgentEmailRepository from "../../repositories/notifications/urgentEmailRepository";
 import {
   buildUserResourceDelivery,
   publishEvents,
+  publishResourceChange,
   publishUserResourceChange,
   type Delivery,
 } from "../operations/realtimeService";
@@ -71,6 +75,8 @@ export interface NotificationRequest {
   emailJobName?: string;
   /** Lock screens and emails get a generic text. Always true for the `health` category. */
   isSensitive?: boolean;
+  /** Alerts the shared devices of the rooms of `childId`. By default, true for an urgent notification to "staff". */
+  alertsRoom?: boolean;
 }
 
 function truncateText(text: string, maxLength: number): string {
@@ -89,15 +95,24 @@ function buildUserFilter({ facility }: FacilityContext, recipients: Notification
     : { facilityId: facility.id, userIds: recipients, roles: [] };
 }
 
+function buildLocalizedText(
+  { facility }: FacilityContext,
+  content: NotificationContent,
+  language: Language,
+): NotificationText {
+  const formatters = createFormatters(getLocale(language, facility.region), facility.timezone);
+  const { title, body } = content.buildText({ ...formatters, language, region: facility.region });
+  return { title: truncateText(title, MAX_TITLE_LENGTH), body: truncateText(body, MAX_BODY_LENGTH) };
+}
+
 function buildNewNotifications(
-  { facility, clock }: FacilityContext,
+  context: FacilityContext,
   content: NotificationContent,
   recipients: Recipient[],
 ): NewNotifications {
+  const { facility, clock } = context;
   const rows = [...new Set(recipients.map((user) => user.language))].flatMap((language) => {
-    const formatters = createFormatters(getLocale(language, facility.region), facility.timezone);
-    const { title, body } = content.buildText({ ...formatters, language, region: facility.region });
-    const text = { title: truncateText(title, MAX_TITLE_LENGTH), body: truncateText(body, MAX_BODY_LENGTH) };
+    const text = buildLocalizedText(context, content, language);
     return recipients
       .filter((user) => user.language === language)
       .map((user) => ({ id: randomUUID(), userId: user.id, ...text }));
@@ -144,7 +159,7 @@ export interface NotificationWrites {
 /** Returns a notification as parts of a guarded statement. The caller has checked the access of `recipients`. */
 export function buildNotificationWrites(
   context: FacilityContext,
-  content: Omit<NotificationContent, "isUrgent" | "emailJobName" | "deduplicationKey">,
+  content: Omit<NotificationContent, "isUrgent" | "alertsRoom" | "emailJobName" | "deduplicationKey">,
   recipients: Recipient[],
 ): NotificationWrites {
   if (recipients.length === 0) {
@@ -160,8 +175,34 @@ export function buildNotificationWrites(
   };
 }
 
+export function publishRoomAlertChange(context: FacilityContext, childId: string): Promise<void> {
+  return publishResourceChange(context, { resource: "roomAlerts", childId, roles: ["educator"] });
+}
+
+async function sendRoomAlert(context: FacilityContext, content: NotificationContent, childId: string): Promise<void> {
+  const texts = LANGUAGES.map((language) => [language, buildLocalizedText(context, content, language)]);
+  const alerts = await roomAlertRepository.insertAlerts(context.db, {
+    facilityId: context.facility.id,
+    childId,
+    date: context.today,
+    textsByLanguage: Object.fromEntries(texts),
+    target: content.target,
+    deduplicationKey: content.deduplicationKey ?? null,
+    collapseKey: content.collapseKey ?? null,
+    createdAt: context.clock.getCurrentTime(),
+  });
+  if (alerts.length > 0) {
+    await publishRoomAlertChange(context, childId);
+  }
+}
+
 /** Stores one notification for each recipient in the caller's transaction. Sockets and emails follow the commit. */
 export async function sendNotification(context: FacilityContext, request: NotificationRequest): Promise<void> {
+  const alertsRoom = request.alertsRoom ?? (request.isUrgent && request.recipients === "staff");
+  if (alertsRoom && request.childId) {
+    await sendRoomAlert(context, request, request.childId);
+  }
+
   const filter = { ...buildUserFilter(context, request.recipients), childId: request.childId, today: context.today };
   const users = await notificationRepository.listRecipients(context.db, filter);
   const recipients = users.filter((user) => user.id !== request.excludedUserId);
@@ -221,4 +262,5 @@ export function buildNotification(row: NotificationRow): AppNotification {
 export async function deleteExpiredNotifications({ db, clock }: SystemContext): Promise<void> {
   const cutoffTime = DateTime.fromJSDate(clock.getCurrentTime()).minus(RETENTION_PERIOD).toJSDate();
   await notificationRepository.deleteNotificationsBefore(db, cutoffTime);
+  await roomAlertRepository.deleteAlertsBefore(db, cutoffTime);
 }

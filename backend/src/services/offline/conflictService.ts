@@ -58,6 +58,7 @@ export async function raiseConflict(context: ServiceContext, request: ConflictRe
     collapseKey: getCollapseKey(conflict.id),
     isUrgent,
     isSensitive: isUrgent,
+    alertsRoom: isUrgent,
   });
   await publishConflictChange(context);
 }

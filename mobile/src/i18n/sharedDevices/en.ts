@@ -32,6 +32,13 @@ export const en: typeof fr = {
     addMember: "Add me to this tablet",
     action: "Lock the tablet, {{name}}",
   },
+  alerts: {
+    count_one: "{{count}} alert for the group",
+    count_other: "{{count}} alerts for the group",
+    pushTitle: "Alert for the group",
+    instruction: "A team member should check the tablet now.",
+    dismiss: "Got it",
+  },
   pin: {
     label: "Your PIN",
     hint: "Choose {{length}} digits, for this device only.",

@@ -30,6 +30,13 @@ export const fr = {
     addMember: "M’ajouter à cette tablette",
     action: "Verrouiller la tablette, {{name}}",
   },
+  alerts: {
+    count_one: "{{count}} alerte pour le groupe",
+    count_other: "{{count}} alertes pour le groupe",
+    pushTitle: "Alerte pour le groupe",
+    instruction: "Un membre de l’équipe doit consulter la tablette maintenant.",
+    dismiss: "C’est noté",
+  },
   pin: {
     label: "Votre NIP",
     hint: "Choisissez {{length}} chiffres, pour cet appareil seulement.",

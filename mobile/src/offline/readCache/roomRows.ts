@@ -25,6 +25,7 @@ const ROOM_RESOURCES: readonly ResourceName[] = [
   "observations",
   "planItems",
   "rollCalls",
+  "roomAlerts",
   "rooms",
   "safetyProfiles",
   "timelines",

@@ -5,6 +5,7 @@ import { useStore } from "zustand";
 import { useRoster } from "../../api/attendance/queries";
 import { useProvisionalChecks } from "../../api/rollCalls/provisionalChecks";
 import { findOpenEvacuation, useRollCalls } from "../../api/rollCalls/queries";
+import { useRoomAlerts } from "../../api/sharedDevices";
 import type { LocalSharedDevice } from "../../auth/sharedDeviceStorage";
 import { AppText } from "../../components/AppText";
 import { useRosterEntries } from "../../components/attendance/rosterEntries";
@@ -66,6 +67,7 @@ export function LockScreen({ device }: { device: LocalSharedDevice }): ReactElem
   const { sharedDeviceStore, provisionalRollCallStore } = useRuntime();
   const roomSummary = useRoomSummary(device.groupId);
   const hasProvisionalChecks = useProvisionalChecks().checks.length > 0;
+  const alertCount = useRoomAlerts().length;
   const [mode, setMode] = useState<"unlock" | "rollCall" | "confirmation">("unlock");
   const [selectedUserId, setSelectedUserId] = useState<string | null>(null);
   const selectedMember = device.members.find(({ user }) => user.id === selectedUserId);
@@ -110,6 +112,9 @@ export function LockScreen({ device }: { device: LocalSharedDevice }): ReactElem
       ) : (
         <>
           <RollCallNotices />
+          {alertCount > 0 && (
+            <Notice tone="danger" title={t("alerts.count", { count: alertCount })} message={t("alerts.instruction")} />
+          )}
           <AppText role="heading" variant="heading" className="pt-8 text-center">
             {mode === "confirmation" ? t("lock.confirmationPrompt") : t("lock.prompt")}
           </AppText>
