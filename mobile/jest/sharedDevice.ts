@@ -28,8 +28,12 @@ export async function enterPin(pin) {
   }
 }
 
-export async function unlockTablet(name) {
+export async function submitPin(name) {
   await pressButton(name);
   await enterPin(PINS[name]);
+}
+
+export async function unlockTablet(name) {
+  await submitPin(name);
   await waitForHome();
 }

@@ -4,7 +4,7 @@ import { isEntryOfKind, type OutboxEntry } from "../offline/outboxEntry";
 import { useOutbox, useUnsentEntries } from "../offline/useOutbox";
 import { useAdapters } from "../runtime/useRuntime";
 import type { LocalMedia } from "./localMedia";
-import { persistMedia } from "./persistedMedia";
+import { persistMedia, type PersistedMedia } from "./persistedMedia";
 import { uploadLocalMedia, type UploadFields, type UploadOptions } from "./uploadLocalMedia";
 import { UPLOAD_MEDIA, type QueuedUpload } from "./uploadQueue";
 
@@ -15,6 +15,8 @@ interface MediaUploader {
   uploadMedia(file: LocalMedia, fields: UploadFields, options?: UploadOptions): Promise<Media>;
   /** Resolves when the file and its outbox entry are persisted. The item will have the id `file.id`. */
   enqueueUpload(file: LocalMedia, fields: UploadFields): Promise<void>;
+  /** The outbox then owns the stored copy of `file`, and deletes it after the upload. */
+  enqueuePersistedUpload(file: PersistedMedia, fields: UploadFields): Promise<void>;
 }
 
 export function useMediaUpload(): MediaUploader {
@@ -33,16 +35,19 @@ export function useMediaUpload(): MediaUploader {
     return api.callEndpoint(documentEndpoints.createScan, { body }, { timeout: SCAN_TIMEOUT_MS });
   }
 
+  async function enqueuePersistedUpload(file: PersistedMedia, fields: UploadFields): Promise<void> {
+    await outbox.enqueueEntry(UPLOAD_MEDIA, {
+      id: file.id,
+      body: { file, fields },
+      isAuthorOnly: fields.purpose === "message",
+      description: { key: `media:kinds.${file.kind}` },
+    });
+  }
+
   return {
     uploadMedia,
-    async enqueueUpload(file, fields) {
-      await outbox.enqueueEntry(UPLOAD_MEDIA, {
-        id: file.id,
-        body: { file: await persistMedia(adapter, file), fields },
-        isAuthorOnly: fields.purpose === "message",
-        description: { key: `media:kinds.${file.kind}` },
-      });
-    },
+    enqueueUpload: async (file, fields) => enqueuePersistedUpload(await persistMedia(adapter, file), fields),
+    enqueuePersistedUpload,
   };
 }
 

@@ -76,7 +76,12 @@ export function MediaThumbnail({ media, isWithheld = false, onPress }: MediaThum
 }
 
 /** A picked file that is not uploaded yet. */
-export function LocalMediaThumbnail({ file, onRemove }: { file: LocalMedia; onRemove?: () => void }): ReactElement {
+interface LocalMediaThumbnailProps {
+  file: Omit<LocalMedia, "uri">;
+  onRemove?: () => void;
+}
+
+export function LocalMediaThumbnail({ file, onRemove }: LocalMediaThumbnailProps): ReactElement {
   const { t } = useTranslation("media");
   return (
     <View className="w-full">
@@ -97,12 +102,18 @@ export function LocalMediaThumbnail({ file, onRemove }: { file: LocalMedia; onRe
   );
 }
 
-export function PersistedMediaThumbnail({ file }: { file: PersistedMedia }): ReactElement {
+export function PersistedMediaThumbnail({
+  file,
+  onRemove,
+}: {
+  file: PersistedMedia;
+  onRemove?: () => void;
+}): ReactElement {
   const adapter = useAdapters().media;
   const { data: localMedia } = useQuery({
     queryKey: ["media", "persistedFile", file.id],
     queryFn: () => loadPersistedMedia(adapter, file),
     gcTime: 0,
   });
-  return <ThumbnailTile item={file} uri={localMedia?.previewUri} />;
+  return <LocalMediaThumbnail file={{ ...file, previewUri: localMedia?.previewUri ?? null }} onRemove={onRemove} />;
 }

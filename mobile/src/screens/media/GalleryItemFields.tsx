@@ -1,4 +1,4 @@
-import type { GalleryItemInput, MediaDetails, MediaTags } from "@nidelle/contracts";
+import type { MediaDetails, MediaTags } from "@nidelle/contracts";
 import type { ReactElement } from "react";
 import { useController, type Control } from "react-hook-form";
 import { useTranslation } from "react-i18next";
@@ -6,9 +6,10 @@ import { useTaggingOptions } from "../../api/media";
 import { ChoiceField } from "../../components/form/ChoiceField";
 import { TextField } from "../../components/form/TextField";
 import { ChildTagPicker } from "../../components/media/ChildTagPicker";
+import type { GalleryFormValues } from "./galleryFormSchema";
 
 interface GalleryItemFieldsProps {
-  control: Control<GalleryItemInput, unknown, GalleryItemInput>;
+  control: Control<GalleryFormValues, unknown, GalleryFormValues>;
   /** The edited item. An attachment has only tags. */
   item?: MediaDetails;
 }

@@ -32,6 +32,7 @@ function GalleryItemForm({ item }: { item: MediaDetails }): ReactElement {
       title={t("form.title")}
       form={form}
       edit={{ record: item, getValues }}
+      draft={{ kind: "galleryItem", recordId: item.id }}
       onSubmit={(input, { id, version }) => updateItem.mutateAsync({ params: { id }, body: { ...input, version } })}
     >
       <View className="w-56 self-center">

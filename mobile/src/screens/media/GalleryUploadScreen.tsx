@@ -1,10 +1,12 @@
-import type { GalleryItemInput } from "@nidelle/contracts";
 import { useMutation } from "@tanstack/react-query";
-import { useEffect, useState, type ReactElement } from "react";
+import { useEffect, type ReactElement } from "react";
+import { useWatch } from "react-hook-form";
 import { useTranslation } from "react-i18next";
 import { View } from "react-native";
 import { Button } from "../../components/Button";
+import { FormBody } from "../../components/form/FormBody";
 import { UnsavedChangesGuard } from "../../components/form/UnsavedChangesGuard";
+import { useFormSubmission } from "../../components/form/useFormSubmission";
 import { useSchemaForm } from "../../components/form/useSchemaForm";
 import { ErrorNotice, Notice } from "../../components/Notice";
 import { Placeholder } from "../../components/Placeholder";
@@ -12,13 +14,15 @@ import { Screen } from "../../components/layout/Screen";
 import { ScrollContent } from "../../components/layout/ScrollContent";
 import { useToast } from "../../components/Toast";
 import type { LocalMedia } from "../../media/localMedia";
+import { deletePersistedMedia, persistMedia, type PersistedMedia } from "../../media/persistedMedia";
 import { useMediaUpload } from "../../media/useMediaUpload";
 import type { ScreenProps } from "../../routing/screenParams";
 import { useAppNavigation } from "../../routing/useAppNavigation";
+import { useAdapters } from "../../runtime/useRuntime";
 import { buildGalleryFormSchema } from "./galleryFormSchema";
 import { GalleryItemFields } from "./GalleryItemFields";
 import { MediaPicker } from "../../components/media/MediaPicker";
-import { LocalMediaThumbnail } from "../../components/media/MediaThumbnail";
+import { PersistedMediaThumbnail } from "../../components/media/MediaThumbnail";
 
 const MAX_FILE_COUNT = 20;
 
@@ -26,48 +30,78 @@ export function GalleryUploadScreen({ route }: ScreenProps<"GalleryUpload">): Re
   const { childId, groupId } = route.params;
   const { t } = useTranslation("media");
   const navigation = useAppNavigation();
-  const { showToast } = useToast();
-  const { enqueueUpload } = useMediaUpload();
-  const [files, setFiles] = useState<LocalMedia[]>([]);
+  const { showToast, showError } = useToast();
+  const { enqueuePersistedUpload } = useMediaUpload();
+  const { media } = useAdapters();
   const form = useSchemaForm(buildGalleryFormSchema(), {
     childIds: childId ? [childId] : [],
     hasNoChildren: false,
     hasOtherChild: false,
     groupId: groupId ?? null,
     caption: "",
+    files: [],
   });
+  const files = useWatch({ control: form.control, name: "files" }) ?? [];
   const { errors } = form.formState;
   const validationMessage = errors.childIds?.message ?? errors.caption?.message;
 
-  function removeFile(removedFile: LocalMedia): void {
-    setFiles((currentFiles) => currentFiles.filter((file) => file !== removedFile));
+  function getFiles(): PersistedMedia[] {
+    return form.getValues("files") ?? [];
   }
 
-  const submission = useMutation({
-    async mutationFn(input: GalleryItemInput) {
-      for (const file of files) {
-        await enqueueUpload(file, { ...input, purpose: "gallery", groupId: input.groupId ?? undefined });
-      }
-    },
-    onSuccess: () => showToast({ message: t("upload.queued", { count: files.length }) }),
+  function omitFile({ id }: PersistedMedia): void {
+    const otherFiles = getFiles().filter((file) => file.id !== id);
+    form.setValue("files", otherFiles);
+  }
+
+  function deleteFile(file: PersistedMedia): void {
+    omitFile(file);
+    deletePersistedMedia(media, file).catch(showError);
+  }
+
+  const fileAddition = useMutation({
+    mutationFn: (pickedFiles: LocalMedia[]) => Promise.all(pickedFiles.map((file) => persistMedia(media, file))),
+    onSuccess: (addedFiles) => form.setValue("files", [...getFiles(), ...addedFiles]),
+    onError: showError,
   });
+
+  const submission = useFormSubmission({
+    form,
+    draft: {
+      kind: "galleryUpload",
+      recordId: childId ?? "new",
+      // These describe the files, so a form with no file stores no draft.
+      retainedFields: ["childIds", "hasNoChildren", "hasOtherChild", "groupId", "caption"],
+      deleteFiles: () => Promise.all(getFiles().map((file) => deletePersistedMedia(media, file))),
+    },
+    async onSubmit({ files: submittedFiles = [], ...input }) {
+      for (const file of submittedFiles) {
+        await enqueuePersistedUpload(file, { ...input, purpose: "gallery", groupId: input.groupId ?? undefined });
+        // The outbox now owns the file, so it must not be deleted with the draft.
+        omitFile(file);
+      }
+      showToast({ message: t("upload.queued", { count: submittedFiles.length }) });
+    },
+  });
+  const { isPending, isSuccess, error } = submission.mutation;
 
   // Navigation runs in an effect, after the render that disables UnsavedChangesGuard.
   useEffect(() => {
-    if (submission.isSuccess) {
+    if (isSuccess) {
       navigation.goBack();
     }
-  }, [submission.isSuccess, navigation]);
+  }, [isSuccess, navigation]);
 
   const footer = files.length > 0 && (
     <>
       {validationMessage !== undefined && <Notice tone="warning" message={validationMessage} />}
-      <ErrorNotice error={submission.error} />
+      <ErrorNotice error={error} />
       <Button
         isLarge
         label={t("upload.submit", { count: files.length })}
-        isLoading={submission.isPending || submission.isSuccess}
-        onPress={form.handleSubmit((input) => submission.mutate(input))}
+        isLoading={isPending || isSuccess}
+        isDisabled={fileAddition.isPending}
+        onPress={submission.submitForm}
       />
     </>
   );
@@ -75,33 +109,35 @@ export function GalleryUploadScreen({ route }: ScreenProps<"GalleryUpload">): Re
   return (
     <Screen isFooterSticky title={t("upload.title")} footer={footer}>
       <ScrollContent>
-        {files.length === 0 && (
-          <Placeholder
-            icon="images-outline"
-            title={t("upload.emptyTitle")}
-            message={t("upload.limits", { maxCount: MAX_FILE_COUNT })}
-          />
-        )}
-        <MediaPicker
-          purpose="gallery"
-          maxCount={MAX_FILE_COUNT - files.length}
-          onPick={(pickedFiles) => setFiles((currentFiles) => [...currentFiles, ...pickedFiles])}
-        />
-        {files.length > 0 && (
-          <>
-            <View className="flex-row flex-wrap gap-2">
-              {files.map((file) => (
-                <View key={file.id} className="w-28">
-                  <LocalMediaThumbnail file={file} onRemove={() => removeFile(file)} />
-                </View>
-              ))}
-            </View>
-            {files.length > 1 && <Notice tone="primary" message={t("upload.sharedTags")} />}
-            <GalleryItemFields control={form.control} />
-          </>
-        )}
+        <FormBody submission={submission}>
+          {files.length === 0 && (
+            <Placeholder
+              icon="images-outline"
+              title={t("upload.emptyTitle")}
+              message={t("upload.limits", { maxCount: MAX_FILE_COUNT })}
+            />
+          )}
+          <MediaPicker purpose="gallery" maxCount={MAX_FILE_COUNT - files.length} onPick={fileAddition.mutate} />
+          {files.length > 0 && (
+            <>
+              <View className="flex-row flex-wrap gap-2">
+                {files.map((file) => (
+                  <View key={file.id} className="w-28">
+                    <PersistedMediaThumbnail file={file} onRemove={() => deleteFile(file)} />
+                  </View>
+                ))}
+              </View>
+              {files.length > 1 && <Notice tone="primary" message={t("upload.sharedTags")} />}
+              <GalleryItemFields control={form.control} />
+            </>
+          )}
+        </FormBody>
       </ScrollContent>
-      <UnsavedChangesGuard hasUnsavedChanges={files.length > 0 && !submission.isSuccess} />
+      <UnsavedChangesGuard
+        hasUnsavedChanges={files.length > 0 && !isSuccess}
+        hasDraft
+        onDiscard={submission.draft.deleteDraft}
+      />
     </Screen>
   );
 }

@@ -58,6 +58,7 @@ function ConversationForm({ candidates }: { candidates: Child[] }): ReactElement
     <FormScreen
       title={t("form.title")}
       form={form}
+      draft={{ kind: "conversation", recordId: "new", retainedFields: ["kind", "childId", "memberIds"] }}
       submitLabel={t("form.submit")}
       onSubmit={(body) => createConversation.mutateAsync({ body })}
       onSaved={(conversation) => navigation.replace("Conversation", { conversationId: conversation.id })}

@@ -27,6 +27,7 @@ function ConversationTitleForm({ conversation }: { conversation: Conversation })
       title={t("details.subject")}
       form={form}
       edit={{ record: conversation, getValues }}
+      draft={{ kind: "conversationTitle", recordId: conversation.id }}
       onSubmit={({ title }, { id, version }) =>
         updateConversation.mutateAsync({ params: { id }, body: { title, version } })
       }

@@ -78,6 +78,7 @@ function ReminderForm({ reminder }: { reminder?: Reminder }): ReactElement {
       title={t(reminder ? "reminders.edit" : "reminders.add")}
       form={form}
       edit={{ record: reminder, getValues }}
+      draft={{ kind: "reminder", recordId: reminder?.id ?? "new" }}
       onSubmit={saveReminder}
       removal={removal}
     >

@@ -47,6 +47,7 @@ function RetractionSheet({ report, onClose }: { report: AccidentReport; onClose(
     <FormSheet
       title={t("accidents.retractQuestion")}
       form={form}
+      draft={{ kind: "accidentRetraction", recordId: report.id }}
       submitLabel={t("accidents.confirmRetract")}
       onSubmit={(body) => retractReport.mutateAsync({ params: { id: report.id }, body })}
       onClose={onClose}

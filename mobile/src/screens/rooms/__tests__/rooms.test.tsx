@@ -2,7 +2,7 @@ import { RATIO_PRESETS } from "@nidelle/contracts";
 import { buildTestInstant, createAttendanceEvent, createChild } from "@nidelle/dev/testing/fixtures";
 import { createAllergy } from "@nidelle/dev/testing/mealFixtures";
 import { createStaffEvent, createTwoGroups, enableChildLookup } from "@nidelle/dev/testing/roomFixtures";
-import { screen, waitFor } from "@testing-library/react-native";
+import { fireEvent, screen, waitFor } from "@testing-library/react-native";
 import { setAirplaneMode } from "../../../../jest/airplaneMode";
 import { launchSignedInApp, restartApp } from "../../../../jest/device";
 import { findChildTile, openTask } from "../../../../jest/home";
@@ -121,6 +121,22 @@ describe("an educator", () => {
     await waitForStoredRoom(fixture, { name: "Papillons", location: "yard" });
   });
 
+  it("records that a child does not walk", async () => {
+    const { managerClient, educator } = await createStaffedRoom();
+    await managerClient
+      .patch("/room-settings")
+      .send({ ratioRules: { ...RATIO_PRESETS.quebecCentre, nonWalkingChildrenPerAdult: 5 } });
+    await launchSignedInApp(server, educator);
+    await pressButton("Ratio 1:1");
+
+    fireEvent(await screen.findByRole("switch", { name: "Léa Tremblay", checked: true }), "valueChange", false);
+
+    expect(await screen.findByRole("switch", { name: "Léa Tremblay", checked: false })).toBeOnTheScreen();
+    expect((await managerClient.get("/home")).body.roster.children).toContainEqual(
+      expect.objectContaining({ firstName: "Léa", walkingStartDate: null }),
+    );
+  });
+
   it("checks in another group's child, and then sees their allergy", async () => {
     const fixture = await createTwoGroups(server);
     await enableChildLookup(fixture.managerClient);
@@ -183,6 +199,19 @@ describe("a manager", () => {
     expect(await screen.findByText(/Added by .* · Forgot/)).toBeOnTheScreen();
   });
 
+  it("removes a staff entry", async () => {
+    const fixture = await createStaffedRoom();
+    await launchSignedInApp(server, fixture.manager);
+    await openMenuEntry("Staff hours");
+    await pressButton(/In at 7:00/);
+
+    await pressButton(/^Remove the entry, 7:00/);
+    await fillField("Reason", "Wrong person");
+    await pressButton("Remove the entry");
+
+    await waitForStoredRoom(fixture, { name: "Papillons", staffCount: 0 });
+  });
+
   it("exports the staff hours", async () => {
     const { manager, educator, educatorClient } = await createStaffedRoom();
     await createStaffEvent(educatorClient, { type: "departure", at: buildTestInstant("09:30") });
@@ -207,6 +236,19 @@ describe("a manager", () => {
     await openMenuEntry("Ratio history");
 
     expect(await screen.findByText("Over ratio in 2 quarter hours")).toBeOnTheScreen();
+  });
+
+  it("exports the ratio history", async () => {
+    const device = await launchSignedInApp(server, (await createStaffedRoom()).manager);
+    await openMenuEntry("Ratio history");
+
+    await pressButton("Export as CSV");
+
+    const expectedRow = '"2027-03-10","08:00","Papillons",1,1,1';
+    expect(device.adapters.spreadsheets.saveCsvFile).toHaveBeenCalledWith(
+      expect.any(String),
+      expect.stringContaining(expectedRow),
+    );
   });
 
   it("turns merged groups on, and edits a preset's rules", async () => {

@@ -10,6 +10,7 @@ import {
 import { listRollCalls } from "@nidelle/dev/testing/rollCallFixtures";
 import { registerSharedDevice } from "@nidelle/dev/testing/sharedDeviceFixtures";
 import { screen, waitFor } from "@testing-library/react-native";
+import { PICKED_PHOTO } from "../../../../jest/adapters/mediaAdapters";
 import { setAirplaneMode } from "../../../../jest/airplaneMode";
 import { launchApp, launchSignedInApp, restartApp } from "../../../../jest/device";
 import { findChildTile } from "../../../../jest/home";
@@ -121,6 +122,42 @@ describe("a shared tablet", () => {
 
     expect(await screen.findByText("Who is using the tablet?")).toBeOnTheScreen();
     expect(await screen.findByText(/^1 child here/)).toBeOnTheScreen();
+  });
+
+  it("restores the text of a form that the idle lock closed", async () => {
+    await launchTablet();
+    await unlockTablet("Camille Roy");
+    await openMenuEntry("Reminders");
+    await pressButton("Add a reminder");
+    await fillField("What to remember", "Order paint");
+
+    await server.setCurrentTime(buildTestInstant("10:03"));
+    await screen.findByText("Who is using the tablet?");
+    await unlockTablet("Camille Roy");
+    await openMenuEntry("Reminders");
+    await pressButton("Add a reminder");
+
+    expect(await screen.findByDisplayValue("Order paint")).toBeOnTheScreen();
+  });
+
+  it("shares the photo and the caption of an upload that the idle lock closed", async () => {
+    const { device, guardianClient } = await launchTablet();
+    device.adapters.media.pickFiles.mockResolvedValueOnce([PICKED_PHOTO]);
+    await unlockTablet("Camille Roy");
+    await pressButton("Photo");
+    await pressButton("Choose from library");
+    await pressElement("checkbox", /Léa Tremblay/);
+    await fillField("Caption (optional)", "Painting");
+
+    await server.setCurrentTime(buildTestInstant("10:03"));
+    await screen.findByText("Who is using the tablet?");
+    await unlockTablet("Camille Roy");
+    await pressButton("Photo");
+    await pressButton("Share 1 file");
+
+    await waitFor(async () =>
+      expect((await guardianClient.get("/media")).body.items).toMatchObject([{ caption: "Painting" }]),
+    );
   });
 
   it("requires the password after five wrong PINs, counted across a restart", async () => {
