@@ -1,8 +1,9 @@
 import { Readable } from "node:stream";
-import { addDays, buildInstant, MAX_REGISTER_DOSE_COUNT, type DatePeriod } from "@nidelle/contracts";
+import { addDays, buildInstant, getMonth, MAX_REGISTER_DOSE_COUNT, type DatePeriod } from "@nidelle/contracts";
 import { COMPLETENESS_TEXTS } from "../locales/paperwork/completenessTexts";
 import { buildDoseRegisterPdfContent } from "../pdf/medications/doseRegisterPdf";
 import { buildFileStatusPdfContent, buildResponsePdfContent } from "../pdf/paperwork/inspectionPdf";
+import { buildAttendanceSheetPdfContent } from "../pdf/reports/attendanceSheetPdf";
 import { listDocumentRecipients } from "../repositories/documents/campaignChildRepository";
 import * as doseRepository from "../repositories/medications/medicationDoseRepository";
 import * as giverRepository from "../repositories/medications/medicationGiverRepository";
@@ -11,6 +12,7 @@ import { listDocuments, type InspectionDocument } from "../repositories/paperwor
 import { storePendingFiles } from "../services/documents/pendingFileService";
 import { readMediaBytes } from "../services/media/mediaFileService";
 import { listStaffFiles } from "../services/paperwork/completeness/staffFileService";
+import { generateMissingSheets } from "../services/reports/missingSheetService";
 import { getDrillRegisterContent } from "../services/rollCalls/rollCallRegisterService";
 import type { ServiceContext } from "../services/serviceContext";
 import { renderPdf } from "../workers/pdfTasks";
@@ -23,13 +25,15 @@ interface ExportedPdf {
   bytes: Buffer;
 }
 
-function listDirectories({ facility }: ServiceContext, { kind, ownerType, ownerName }: InspectionDocument): string[] {
+function listDirectories({ facility }: ServiceContext, document: InspectionDocument): string[] {
+  const { kind, ownerType, ownerName, isOutdated } = document;
   const { sections } = COMPLETENESS_TEXTS[facility.language];
   if (kind === "accident") {
     return [sections.registers, sections.accidents];
   }
   if (kind === "attendance_sheet") {
-    return [sections.sheets];
+    // A page does not show that it is outdated, so its directory does.
+    return [isOutdated ? sections.outdatedSheets : sections.sheets];
   }
   return { child: [sections.children, ownerName], staff: [sections.staff, ownerName], facility: [sections.policies] }[
     ownerType
@@ -51,6 +55,17 @@ async function* generateDocuments(context: ServiceContext, period: DatePeriod): 
       const content = buildResponsePdfContent(context, title, recipients);
       yield { directories, nameParts: [title, content.title], bytes: await renderPdf(context, content) };
     }
+  }
+}
+
+async function* generateUnsignedSheets(context: ServiceContext, period: DatePeriod): AsyncGenerator<ExportedPdf> {
+  for await (const sheet of generateMissingSheets(context, period)) {
+    const content = buildAttendanceSheetPdfContent(context, sheet);
+    yield {
+      directories: [COMPLETENESS_TEXTS[context.facility.language].sections.unsignedSheets],
+      nameParts: [sheet.header.childName, content.title, getMonth(sheet.from)],
+      bytes: await renderPdf(context, content),
+    };
   }
 }
 
@@ -76,6 +91,7 @@ async function* generatePdfs(context: ServiceContext, period: DatePeriod): Async
   const summary = buildFileStatusPdfContent(context, period, childFiles, (await listStaffFiles(context)).items);
   yield { directories: [], nameParts: [summary.title], bytes: await renderPdf(context, summary) };
   yield* generateDocuments(context, period);
+  yield* generateUnsignedSheets(context, period);
   yield* generateDoseRegisters(context, period);
 
   const drillRegister = await getDrillRegisterContent(context, period);

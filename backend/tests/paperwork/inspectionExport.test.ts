@@ -2,10 +2,10 @@ import { createCampaign } from "@nidelle/dev/testing/campaignFixtures";
 import { buildTestInstant, createAnonymousClient, getSuccessBody } from "@nidelle/dev/testing/fixtures";
 import { createDose, createSignedMedication, MEDICATION_FIELDS } from "@nidelle/dev/testing/medicationFixtures";
 import { createAccidentReport, createSignedRegistration } from "@nidelle/dev/testing/paperworkFixtures";
-import { createTrackedChild, FEBRUARY, generateSheet } from "@nidelle/dev/testing/reportFixtures";
+import { createPastVisit, createTrackedChild, FEBRUARY, generateSheet } from "@nidelle/dev/testing/reportFixtures";
 import { buildRollCallStart, createRollCallEvent } from "@nidelle/dev/testing/rollCallFixtures";
 import { unzipSync } from "fflate";
-import { beforeEach, expect, it } from "vitest";
+import { beforeEach, describe, expect, it } from "vitest";
 import { extractPdfText } from "../support/pdfText";
 import { setUpTestServer } from "../support/server";
 
@@ -49,6 +49,46 @@ it.each([
 
   expect(await listExportedFiles(ownPeriod, prefix)).toHaveLength(1);
   expect(await listExportedFiles(otherPeriod, prefix)).toHaveLength(0);
+});
+
+describe("days with no current sheet", () => {
+  const UNSIGNED_DIRECTORY = "Attendance-unsigned/";
+
+  async function createOutdatedSheet() {
+    await generateSheet(fixture);
+    await createPastVisit(fixture, "2027-02-02");
+    await server.runPendingJobs();
+  }
+
+  it("adds an unsigned sheet for each month", async () => {
+    const sheets = await listExportedFiles({ from: "2027-01-15", to: "2027-02-15" }, UNSIGNED_DIRECTORY);
+
+    expect(await Promise.all(sheets.map((sheet) => extractPdfText(sheet)))).toEqual([
+      expect.stringMatching(/January 2027.*Léa Tremblay/s),
+      expect.stringMatching(/February 2027.*Léa Tremblay/s),
+    ]);
+  });
+
+  it.each([
+    [0, "2027-02-28"],
+    [1, "2027-02-14"],
+  ])("adds %i sheets when the generated one ends on %s", async (expectedCount, to) => {
+    await generateSheet(fixture, { to });
+
+    expect(await listExportedFiles(FEBRUARY, UNSIGNED_DIRECTORY)).toHaveLength(expectedCount);
+  });
+
+  it("adds an unsigned sheet for the days of an outdated one", async () => {
+    await createOutdatedSheet();
+
+    expect(await listExportedFiles(FEBRUARY, UNSIGNED_DIRECTORY)).toHaveLength(1);
+  });
+
+  it("puts an outdated sheet in a separate directory", async () => {
+    await createOutdatedSheet();
+
+    expect(await listExportedFiles(FEBRUARY, "Attendance-outdated/")).toHaveLength(1);
+  });
 });
 
 it("has the dose register", async () => {

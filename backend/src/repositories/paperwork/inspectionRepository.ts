@@ -2,11 +2,12 @@ import { HOUSEHOLD_DOCUMENT_KINDS, type DatePeriod, type Document, type User } f
 import sql from "sql-template-tag";
 import type { DatabaseClient } from "../../db/databaseClient";
 import { OWNER_ID, OWNER_NAME } from "../documents/documentRepository";
+import type { SheetKey } from "../reports/attendanceSheetRepository";
 
 export type InspectionDocument = Pick<
   Document,
   "id" | "kind" | "title" | "ownerType" | "ownerId" | "ownerName" | "fileMediaId"
->;
+> & { isOutdated: boolean };
 
 /** `startAt` and `endAt` are the instants that bound the dates. `endAt` is exclusive. */
 type Period = DatePeriod & { startAt: string; endAt: string };
@@ -41,7 +42,7 @@ export function listDocuments(db: DatabaseClient, facilityId: string, period: Pe
   const dates = sql`daterange(${from}, ${to}, '[]')`;
   return db.queryRows(sql`
     SELECT documents.id, kind, title, owner_type, ${OWNER_ID} AS owner_id, ${OWNER_NAME} AS owner_name,
-      coalesce(signed_media_id, media_id) AS file_media_id
+      coalesce(signed_media_id, media_id) AS file_media_id, outdated_at IS NOT NULL AS is_outdated
     FROM documents JOIN document_versions ON document_id = documents.id AND version = current_version
     WHERE documents.facility_id = ${facilityId} AND CASE
       WHEN kind = 'accident' THEN (archived_at IS NULL OR status = 'signed') AND EXISTS (
@@ -59,4 +60,13 @@ export function listDocuments(db: DatabaseClient, facilityId: string, period: Pe
       ELSE false
     END
     ORDER BY owner_type, owner_name, owner_id, sequence_number`);
+}
+
+/** Lists the sheets that overlap `period` and are neither archived nor outdated. */
+export function listCurrentSheets(db: DatabaseClient, facilityId: string, period: DatePeriod): Promise<SheetKey[]> {
+  return db.queryRows(sql`
+    SELECT sheets.child_id, start_date AS "from", end_date AS "to"
+    FROM attendance_sheets AS sheets JOIN documents ON documents.id = document_id
+    WHERE sheets.facility_id = ${facilityId} AND period && daterange(${period.from}, ${period.to}, '[]')
+      AND archived_at IS NULL AND outdated_at IS NULL`);
 }

@@ -27,7 +27,7 @@ const fr = {
   export: {
     title: "Exporter pour une inspection",
     contents:
-      "Un seul fichier ZIP : les dossiers des enfants et du personnel, les politiques, puis les présences, les registres et les exercices d’évacuation de la période. Les fiches de présence doivent déjà être préparées dans Fin de mois.",
+      "Un seul fichier ZIP : les dossiers des enfants et du personnel, les politiques, puis les présences, les registres et les exercices d’évacuation de la période. Les fiches de présence qui ne sont pas encore préparées sont ajoutées, sans signature.",
     from: "Du",
     to: "Au",
     limit: "Un an au plus.",
@@ -64,7 +64,7 @@ const en: typeof fr = {
   export: {
     title: "Export for an inspection",
     contents:
-      "One ZIP file: the children’s and staff files, the policies, and the period’s attendance sheets, registers and evacuation drills. The sheets must already be prepared in Month end.",
+      "One ZIP file: the children’s and staff files, the policies, and the period’s attendance sheets, registers and evacuation drills. Sheets that you have not prepared yet are added, unsigned.",
     from: "From",
     to: "To",
     limit: "One year at most.",
