@@ -1,4 +1,4 @@
-import { createCampaign, getCampaign } from "@nidelle/dev/testing/campaignFixtures";
+import { createCampaign, getCampaign, insertFamilies } from "@nidelle/dev/testing/campaignFixtures";
 import { signDocument, uploadDocumentFile } from "@nidelle/dev/testing/documentFixtures";
 import { buildTestInstant, createChild, createGroup } from "@nidelle/dev/testing/fixtures";
 import { addGuardian, createTwoFamilies } from "@nidelle/dev/testing/mediaFixtures";
@@ -221,5 +221,25 @@ describe("agreement renewals", () => {
       422,
       "CAMPAIGN_EMPTY",
     );
+  });
+});
+
+describe("an audience larger than one delivery batch", () => {
+  const FAMILY_COUNT = 30;
+
+  beforeEach(() => insertFamilies(server, fixture, FAMILY_COUNT - 2));
+
+  it("creates one request for each child", async () => {
+    await deliverCampaign();
+
+    expect(await listItems("/authorizations")).toHaveLength(FAMILY_COUNT);
+  });
+
+  it("applies an edit to each child", async () => {
+    const { id } = await deliverCampaign();
+
+    await editCampaign(id, { terms: { ...OUTING, date: "2027-03-19" } });
+
+    expect(await listItems("/authorizations")).toMatchObject(Array(FAMILY_COUNT).fill({ expiresAt: "2027-03-19" }));
   });
 });

@@ -1,4 +1,4 @@
-import { createCampaign, getCampaign, uploadPolicy } from "@nidelle/dev/testing/campaignFixtures";
+import { createCampaign, getCampaign, insertFamilies, uploadPolicy } from "@nidelle/dev/testing/campaignFixtures";
 import { TEST_DATE } from "@nidelle/dev/testing/constants";
 import {
   createSecondGuardian,
@@ -65,21 +65,7 @@ describe("sending", () => {
   });
 
   it("reaches 500 families with one stored file", async () => {
-    await server.queryRows(
-      `WITH families AS (SELECT gen_random_uuid() AS child_id, gen_random_uuid() AS user_id FROM generate_series(1, 499)),
-      new_children AS (
-        INSERT INTO children (id, facility_id, first_name, last_name, birth_date, is_start_confirmed)
-        SELECT child_id, $1, 'Child', child_id, '2024-01-01', true FROM families),
-      new_enrollments AS (
-        INSERT INTO enrollments (facility_id, child_id, group_id, start_date, schedule)
-        SELECT $1, child_id, $2, '2027-01-01', '{}' FROM families),
-      new_users AS (
-        INSERT INTO users (id, facility_id, name, email, role, status, language)
-        SELECT user_id, $1, 'Parent', user_id || '@nidelle.test', 'guardian', 'invited', 'fr' FROM families)
-      INSERT INTO guardianships (facility_id, child_id, user_id, relation, can_pick_up)
-      SELECT $1, child_id, user_id, 'Parent', true FROM families`,
-      [fixture.facility.id, fixture.group.id],
-    );
+    await insertFamilies(server, fixture, 499);
     const { id, documentId } = await createCampaign(fixture);
 
     await fixture.guardianClient.post(`/documents/${documentId}/sign`).send({ version: 1, typedName: "Sophie" });
