@@ -15,6 +15,8 @@ export interface DraftOptions<Values> extends DraftKey {
   retainedFields?: (keyof Values)[];
   /** Restored only on the day of the draft, such as the date of a new observation. */
   sameDayFields?: (keyof Values)[];
+  /** Replaces with constants the values that must not reach device storage. Those fields are not restored. */
+  redactValues?(values: Values): Values;
   /** Deletes the files that `values` refers to, when the draft is deleted. */
   deleteFiles?(values: Values): Promise<unknown>;
   /** Runs after the user has discarded a restored draft. */
@@ -75,7 +77,12 @@ export function useFormDraft<Values extends FieldValues, Output>(
       return;
     }
     storedJsonRef.current = json;
-    const draft = { baseValues: merge.getDraftBaseValues(), values, savedAt: clock.getCurrentTime().toISOString() };
+    const baseValues = merge.getDraftBaseValues();
+    const draft = {
+      baseValues: draftOptions.redactValues?.(baseValues) ?? baseValues,
+      values: draftOptions.redactValues?.(values) ?? values,
+      savedAt: clock.getCurrentTime().toISOString(),
+    };
     const write = hasChanges(draft, draftOptions)
       ? draftStore.saveDraft(draftOptions, draft)
       : draftStore.deleteDraft(draftOptions);

@@ -26,6 +26,7 @@ const fr = {
     outings: "Sorties",
   },
   fee: "Tarif",
+  feeHint: "Le tarif et les frais ne sont conservés qu’après l’enregistrement.",
   feeUnit: "Base du tarif",
   feeUnits: {
     hour: "par heure",
@@ -82,6 +83,7 @@ const en: typeof fr = {
     outings: "Outings",
   },
   fee: "Fee",
+  feeHint: "Fees are kept only once you save.",
   feeUnit: "Fee basis",
   feeUnits: { hour: "per hour", half_day: "per half day", day: "per day", week: "per week", month: "per month" },
   chargesClosures: "Charge for closure days",

@@ -7,10 +7,10 @@ import {
   createCompletedRegistration,
   SAMPLE_AGREEMENT_TERMS,
 } from "@nidelle/dev/testing/paperworkFixtures";
-import { screen } from "@testing-library/react-native";
-import { launchSignedInApp } from "../../../../jest/device";
+import { screen, waitFor } from "@testing-library/react-native";
+import { launchSignedInApp, restartApp } from "../../../../jest/device";
 import { openFamilyPaperwork } from "../../../../jest/home";
-import { fillField, openMenuEntry, pressButton, pressElement } from "../../../../jest/interactions";
+import { fillField, openMenuEntry, pressButton, pressElement, setSwitch } from "../../../../jest/interactions";
 import { setUpTestServer } from "../../../../jest/server";
 
 const server = setUpTestServer();
@@ -29,9 +29,10 @@ async function openCreationForm(listName, actionName) {
 }
 
 async function openRecord(user, listName) {
-  await launchSignedInApp(server, user);
+  const device = await launchSignedInApp(server, user);
   await (user.role === "guardian" ? openFamilyPaperwork(listName) : openMenuEntry(listName));
   await pressButton("Léa Tremblay");
+  return device;
 }
 
 describe("service agreements", () => {
@@ -47,6 +48,21 @@ describe("service agreements", () => {
 
     const { items } = (await fixture.guardianClient.get("/agreements")).body;
     expect(items).toMatchObject([{ state: "awaiting_signature", terms: { feeCents: 4235, endDate: "2028-03-09" } }]);
+  });
+
+  it("saves the closure and late fee terms", async () => {
+    await openCreationForm("Service agreements", "New agreement");
+    await fillField("Fee ($)", "40");
+
+    await setSwitch("Charge for closure days", true);
+    await fillField("Late fee ($)", "5");
+    await pressElement("radio", "per 15 min");
+    await pressButton("Save");
+    await screen.findByText("$40.00 per day");
+
+    expect((await fixture.managerClient.get("/agreements")).body.items).toMatchObject([
+      { terms: { chargesClosures: true, lateFeeCents: 500, lateFeeMinutes: 15 } },
+    ]);
   });
 
   it("creates an agreement from an uploaded PDF", async () => {
@@ -74,6 +90,41 @@ describe("service agreements", () => {
       { terms: { ...SAMPLE_AGREEMENT_TERMS, startDate: "2027-09-01", endDate: "2028-08-31" } },
       { terms: SAMPLE_AGREEMENT_TERMS },
     ]);
+  });
+});
+
+describe("an agreement's draft", () => {
+  async function readDraft({ adapters: { storage } }) {
+    const [storageKey] = await storage.listKeys("nidelle.draft.");
+    return storage.getItem(storageKey);
+  }
+
+  async function createRenewalDraft() {
+    await createAgreement(fixture, { terms: { ...SAMPLE_AGREEMENT_TERMS, feeCents: 4000 } });
+    const device = await openRecord(fixture.manager, "Service agreements");
+    await pressButton("Renew");
+    await fillField("Fee ($)", "45");
+    await fillField("Late fee ($)", "5");
+    await fillField("Special conditions", "Closed in July");
+    await waitFor(async () => expect(await readDraft(device)).toContain("Closed in July"));
+    return device;
+  }
+
+  it("stores no amount on the device", async () => {
+    const device = await createRenewalDraft();
+
+    expect(await readDraft(device)).not.toMatch(/Cents":[1-9]/);
+  });
+
+  it("is restored with the fee of the saved agreement", async () => {
+    await restartApp(await createRenewalDraft());
+
+    await openMenuEntry("Service agreements");
+    await pressButton("Léa Tremblay");
+    await pressButton("Renew");
+    await screen.findByDisplayValue("Closed in July");
+
+    expect(screen.getByLabelText("Fee ($)")).toHaveDisplayValue("40.00");
   });
 });
 

@@ -53,7 +53,7 @@ export function AgreementFeeFields({ control }: FieldsProps): ReactElement {
         label={t("agreements.includedServices")}
         options={AGREEMENT_SERVICES.map((value) => ({ value, label: t(`agreements.services.${value}`) }))}
       />
-      <AmountField control={control} name="terms.feeCents" label={t("agreements.fee")} />
+      <AmountField control={control} name="terms.feeCents" label={t("agreements.fee")} hint={t("agreements.feeHint")} />
       <ChoiceField
         control={control}
         name="terms.feeUnit"

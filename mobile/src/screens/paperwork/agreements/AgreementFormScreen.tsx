@@ -34,6 +34,10 @@ interface AgreementFormProps {
   agreement?: Agreement;
 }
 
+function redactAmounts<Values extends { terms: AgreementTerms }>(values: Values): Values {
+  return { ...values, terms: { ...values.terms, feeCents: 0, lateFeeCents: null, additionalFees: [] } };
+}
+
 function AgreementForm({ defaults, agreement }: AgreementFormProps): ReactElement {
   const { t } = useTranslation(["paperwork", "documents"]);
   const navigation = useAppNavigation();
@@ -66,7 +70,11 @@ function AgreementForm({ defaults, agreement }: AgreementFormProps): ReactElemen
       title={t("documents:kinds.agreement")}
       form={form}
       edit={{ record: agreement, getValues }}
-      draft={{ kind: "agreement", recordId: agreement?.id ?? `${household.childId}.${household.guardianId}` }}
+      draft={{
+        kind: "agreement",
+        recordId: agreement?.id ?? `${household.childId}.${household.guardianId}`,
+        redactValues: redactAmounts,
+      }}
       onSubmit={saveAgreement}
       onSaved={({ id }) => (agreement ? navigation.goBack() : navigation.replace("Agreement", { agreementId: id }))}
     >

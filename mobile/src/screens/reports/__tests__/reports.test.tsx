@@ -51,6 +51,21 @@ describe("attendance sheets", () => {
     expect(await screen.findByText(/^Missing departure · Feb/)).toBeOnTheScreen();
   });
 
+  it("lists a booked half day that lasted a full day", async () => {
+    const fixture = await createTrackedChild(server);
+    const child = await createChild(fixture.managerClient, {
+      groupId: fixture.group.id,
+      firstName: "Noah",
+      schedule: { monday: "half" },
+    });
+    await createGuardianship(fixture.managerClient, { childId: child.id, userId: fixture.guardian.id });
+    await createPastVisit({ ...fixture, child }, "2027-02-01", "07:30", "17:30");
+
+    await openManagerScreen(fixture, "Attendance sheets");
+
+    expect(await screen.findByText(/Feb.* 1.*\(10/)).toBeOnTheScreen();
+  });
+
   it("signs and sends every sheet, with progress", async () => {
     await openManagerScreen(await createTrackedChild(server), "Attendance sheets");
     await pressButton("Sign and send all");
