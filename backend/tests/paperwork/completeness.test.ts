@@ -158,6 +158,17 @@ describe("staff files", () => {
     expect(body.items[0]).toMatchObject({ name: "Camille Roy", items: { [item]: { id } }, isComplete: false });
   });
 
+  it.each(["Police d’assurance", "Formation SST", "Mental health first aid", "Sorties de secours"])(
+    "counts %s for no required certification",
+    async (name) => {
+      await createCertification(fixture, { name });
+
+      const { body } = await fixture.managerClient.get("/staff-files");
+
+      expect(body.items[0]).toMatchObject({ name: "Camille Roy", items: { firstAid: null, backgroundCheck: null } });
+    },
+  );
+
   it("asks an educator only for what is not valid", async () => {
     await createCertification(fixture, { name: "First aid" });
     await createCertification(fixture, { name: "Background check", expiresOn: "2027-03-09" });

@@ -25,3 +25,4 @@ export const PAPERWORK_ERROR_CODES = [
   "CONTRIBUTION_ATTACHMENT_LIMIT",
   "CONTRIBUTION_RATE_MISSING",
 ] as const;
+export * from "./requiredCertifications";

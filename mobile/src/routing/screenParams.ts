@@ -76,7 +76,8 @@ export type AppParamList = {
   RollCallRegister: undefined;
 
   // certifications
-  CertificationForm: { staffUserId?: string; certificationId?: string; renewedCertificationId?: string } | undefined;
+  CertificationForm:
+    { staffUserId?: string; name?: string; certificationId?: string; renewedCertificationId?: string } | undefined;
   CertificationList: undefined;
   CertificationRecord: { certificationId: string };
 

@@ -12,6 +12,7 @@ export const en: typeof fr = {
   fields: {
     staffUser: "Team member",
     name: "Certification name",
+    requirementHint: "Counts as “{{name}}” in their file.",
     commonNames: "Common certifications",
     renewedCertification: "Certification that it renews",
     noRenewedCertification: "None",

@@ -10,6 +10,7 @@ export const fr = {
   fields: {
     staffUser: "Membre de l’équipe",
     name: "Nom de la certification",
+    requirementHint: "Compte pour « {{name}} » dans son dossier.",
     commonNames: "Certifications courantes",
     renewedCertification: "Certification qu’elle renouvelle",
     noRenewedCertification: "Aucune",

@@ -1,13 +1,15 @@
 import {
   certificationEndpoints,
+  classifyCertification,
   createCertificationSchema,
   type Certification,
   type CreateCertificationInput,
 } from "@nidelle/contracts";
 import { useState, type ReactElement } from "react";
-import { useController, type Control } from "react-hook-form";
+import { useController, useWatch, type Control } from "react-hook-form";
 import { useTranslation } from "react-i18next";
 import { useEndpointList, useEndpointMutation, useEndpointQuery } from "../../api/useEndpoint";
+import { useSession } from "../../auth/useSession";
 import { ChipGroup } from "../../components/Chip";
 import { ChoiceField } from "../../components/form/ChoiceField";
 import { DateTimeField } from "../../components/form/DateTimeField";
@@ -64,6 +66,14 @@ function RenewedCertificationField({
   );
 }
 
+function NameField({ control }: { control: Control<CreateCertificationInput> }): ReactElement {
+  const { t } = useTranslation("certifications");
+  const { region } = useSession().facility;
+  const item = classifyCertification(useWatch({ control, name: "name" }), region);
+  const hint = item ? t("fields.requirementHint", { name: t(`commonNames.${item}`) }) : undefined;
+  return <TextField control={control} name="name" label={t("fields.name")} hint={hint} />;
+}
+
 function IdentityFields({ control }: { control: Control<CreateCertificationInput> }): ReactElement {
   const { t } = useTranslation("certifications");
   const { field: userField, fieldState: userFieldState } = useController({ control, name: "staffUserId" });
@@ -84,7 +94,7 @@ function IdentityFields({ control }: { control: Control<CreateCertificationInput
         onChange={changeUser}
         errorMessage={userFieldState.error?.message}
       />
-      <TextField control={control} name="name" label={t("fields.name")} />
+      <NameField control={control} />
       <ChipGroup
         label={t("fields.commonNames")}
         options={commonNames.map((name) => ({ value: name, label: name }))}
@@ -140,7 +150,7 @@ function CertificationForm({ mode, certification }: CertificationFormProps): Rea
       ) : (
         <Notice tone="primary" title={certification.staffUserName} message={name} />
       )}
-      {mode === "edit" && <TextField control={control} name="name" label={t("fields.name")} />}
+      {mode === "edit" && <NameField control={control} />}
       <DateTimeField control={control} name="obtainedOn" mode="date" label={t("fields.obtainedOn")} />
       <DateTimeField control={control} name="expiresOn" mode="date" label={t("fields.expiresOn")} />
       <FileControl
@@ -172,12 +182,12 @@ function ExistingCertificationForm({
 }
 
 export function CertificationFormScreen({ route }: ScreenProps<"CertificationForm">): ReactElement {
-  const { staffUserId, certificationId, renewedCertificationId } = route.params ?? {};
+  const { staffUserId, name, certificationId, renewedCertificationId } = route.params ?? {};
   if (certificationId) {
     return <ExistingCertificationForm mode="edit" certificationId={certificationId} />;
   }
   if (renewedCertificationId) {
     return <ExistingCertificationForm mode="renew" certificationId={renewedCertificationId} />;
   }
-  return <CertificationForm mode="add" certification={{ staffUserId }} />;
+  return <CertificationForm mode="add" certification={{ staffUserId, name }} />;
 }

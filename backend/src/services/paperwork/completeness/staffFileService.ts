@@ -1,5 +1,5 @@
 import {
-  normalizeText,
+  classifyCertification,
   REQUIRED_CERTIFICATIONS,
   type Certification,
   type Page,
@@ -12,14 +12,12 @@ import * as userRepository from "../../../repositories/facility/userRepository";
 import { endNotifications, sendNotification } from "../../notifications/notificationService";
 import type { ServiceContext } from "../../serviceContext";
 
-/** A certification's name is free text. These match its normalized form, in both languages and regions. */
-const NAME_PATTERNS: Record<RequiredCertification, RegExp> = {
-  firstAid: /secour|premiers? soins?|first aid|\b(rcr|cpr|psc1?|sst|afgsu)\b/,
-  backgroundCheck: /empechement|honorabilite|antecedent|casier|background|criminal|police|impediment|vulnerable sector/,
-};
-
-function findCertification(certifications: Certification[], item: RequiredCertification): Certification | null {
-  return certifications.find(({ name }) => NAME_PATTERNS[item].test(normalizeText(name))) ?? null;
+function findCertification(
+  { facility }: ServiceContext,
+  certifications: Certification[],
+  item: RequiredCertification,
+): Certification | null {
+  return certifications.find(({ name }) => classifyCertification(name, facility.region) === item) ?? null;
 }
 
 function isValid(certification: Certification | null): boolean {
@@ -32,8 +30,8 @@ export async function listStaffFiles(context: ServiceContext): Promise<Page<Staf
   const files = users.map((user) => {
     const ownCertifications = certifications.filter(({ staffUserId }) => staffUserId === user.id);
     const items = {
-      firstAid: findCertification(ownCertifications, "firstAid"),
-      backgroundCheck: findCertification(ownCertifications, "backgroundCheck"),
+      firstAid: findCertification(context, ownCertifications, "firstAid"),
+      backgroundCheck: findCertification(context, ownCertifications, "backgroundCheck"),
     };
     return { ...user, items, isComplete: Object.values(items).every(isValid) };
   });
@@ -46,8 +44,8 @@ function getRequestKey(item: RequiredCertification): string {
 
 /** Ends the request that `certification` answers, if any. */
 export async function endCertificationRequest(context: ServiceContext, certification: Certification): Promise<void> {
-  const item = REQUIRED_CERTIFICATIONS.find((candidate) => isValid(findCertification([certification], candidate)));
-  if (item) {
+  const item = classifyCertification(certification.name, context.facility.region);
+  if (item && isValid(certification)) {
     await endNotifications(context, getRequestKey(item), "handled", [certification.staffUserId]);
   }
 }

@@ -20,6 +20,15 @@ it("sends what is missing from Home", async () => {
   expect(await screen.findByLabelText("Léa Tremblay, Registration, Waiting")).toBeOnTheScreen();
 });
 
+it("prefills the name of a missing certification", async () => {
+  await launchSignedInApp(server, (await createEnrolledChild(server)).manager);
+  await openMenuEntry("Staff files");
+
+  await pressButton("Camille Roy, Background check, Missing");
+
+  expect(await screen.findByText("Counts as “Background check” in their file.")).toBeOnTheScreen();
+});
+
 it("exports a period for an inspection", async () => {
   const { manager } = await createEnrolledChild(server);
   const device = await launchSignedInApp(server, manager);

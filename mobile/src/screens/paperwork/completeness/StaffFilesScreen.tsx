@@ -36,7 +36,7 @@ export function StaffFilesScreen(): ReactElement {
         label,
         status: "missing",
         statusText: t("files.statuses.missing"),
-        onPress: () => navigation.navigate("CertificationForm", { staffUserId }),
+        onPress: () => navigation.navigate("CertificationForm", { staffUserId, name: label }),
       };
     }
     return {
