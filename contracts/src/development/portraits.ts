@@ -127,6 +127,10 @@ export function getPortraitPeriod(date: string): PortraitPeriod {
   return getPortraitPeriod(`${year + 1}-01-01`);
 }
 
+export function isPortraitPending({ isDue, status }: ChildPortraitProgress): boolean {
+  return isDue && status !== "published";
+}
+
 interface PublicationError {
   code: "PORTRAIT_DOMAIN_REQUIRED" | "PORTRAIT_EMPTY";
   message: string;

@@ -136,6 +136,19 @@ it("shows a manager each group's progress against the deadline", async () => {
   expect(screen.getByText("Due to families by June 15, 2027.")).toBeOnTheScreen();
 });
 
+it("opens December's overdue portraits from the June period", async () => {
+  const { managerClient, group, educator } = await createEnrolledChild(server);
+  await createChild(managerClient, { groupId: group.id, firstName: "Noah", startDate: "2026-09-01" });
+  await launchSignedInApp(server, educator);
+  await openMenuEntry("Portraits");
+  await screen.findByText("Since December 15, 2026: Noah Tremblay");
+
+  await pressButton("1 overdue portrait");
+  await waitUntilAbsent("1 overdue portrait");
+
+  expect(await screen.findByText(/December 15, 2026/)).toBeOnTheScreen();
+});
+
 describe("portraits in France", () => {
   const franceServer = setUpTestServer({ region: "eu" });
 

@@ -2,6 +2,7 @@ import {
   addDays,
   developmentEndpoints,
   getPortraitPeriod,
+  isPortraitPending,
   type ChildPortraitProgress,
   type PortraitProgress,
 } from "@nidelle/contracts";
@@ -23,6 +24,7 @@ import { QueryList } from "../../../components/QueryList";
 import { Screen } from "../../../components/layout/Screen";
 import { useFormatters } from "../../../i18n/useFormatters";
 import { useAppNavigation } from "../../../routing/useAppNavigation";
+import { OverduePortraitCard } from "./OverduePortraitCard";
 import { PortraitStatusBadge } from "./PortraitStatusBadge";
 import { usePortraitPeriodFormatter } from "./usePortraitPeriodFormatter";
 
@@ -31,13 +33,17 @@ function listGroupOptions(children: ChildPortraitProgress[]): Option<string>[] {
   return [...nameByGroupId].map(([value, label]) => ({ value, label }));
 }
 
+function sortPendingFirst(children: ChildPortraitProgress[]): ChildPortraitProgress[] {
+  return [...children.filter(isPortraitPending), ...children.filter((child) => !isPortraitPending(child))];
+}
+
 function DeadlineNotice({ progress: { children, dueDate } }: { progress: PortraitProgress }): ReactElement {
   const { t } = useTranslation("development");
   const date = useFormatters().formatDate(dueDate);
   const isOverdue = useToday() > dueDate;
   const { region } = useSession().facility;
 
-  if (children.every(({ isDue, status }) => !isDue || status === "published")) {
+  if (!children.some(isPortraitPending)) {
     return <Notice tone="success" message={t("portraits.complete")} />;
   }
   // The due dates come from Québec's regulation, so they are only a suggestion in Europe.
@@ -79,11 +85,13 @@ export function PortraitProgressScreen(): ReactElement {
   const navigation = useAppNavigation();
   const formatPeriod = usePortraitPeriodFormatter();
   const today = useToday();
+  const { region } = useSession().facility;
   const [period, setPeriod] = useState(getPortraitPeriod(today));
   const [groupId, setGroupId] = useState<string | null>(null);
   const progressQuery = useEndpointQuery(developmentEndpoints.getPortraitProgress, { query: { date: period.dueDate } });
   const children = progressQuery.data?.children ?? [];
   const groupOptions = listGroupOptions(children);
+  const isPastDueDate = period.dueDate < today;
 
   function showPeriod(date: string): void {
     setPeriod(getPortraitPeriod(date));
@@ -100,6 +108,7 @@ export function PortraitProgressScreen(): ReactElement {
 
   const header = (
     <>
+      {region === "na" && !isPastDueDate && <OverduePortraitCard onOpen={showPeriod} />}
       <View className="flex-row items-center">
         <IconButton
           icon="chevron-back"
@@ -125,7 +134,7 @@ export function PortraitProgressScreen(): ReactElement {
     <Screen title={t("portraits.title")}>
       <QueryList
         query={progressQuery}
-        items={children
+        items={(isPastDueDate ? sortPendingFirst(children) : children)
           .filter((child) => groupId === null || child.groupId === groupId)
           .map((child) => ({ ...child, id: child.childId }))}
         header={header}
