@@ -1,4 +1,4 @@
-import { listSearchWords, matchesSearch } from "@nidelle/contracts";
+import { listSearchWords, matchesSearch, normalizeText } from "@nidelle/contracts";
 import sql, { join, type Sql } from "sql-template-tag";
 import type { DatabaseClient } from "./databaseClient";
 
@@ -20,6 +20,10 @@ export async function buildSearchCondition(
 ): Promise<Sql> {
   if (!search) {
     return sql`true`;
+  }
+  // A search with no letter or digit has no word, so it is matched literally.
+  if (normalizeText(search) === "") {
+    return sql`strpos(concat(${join(columns)}), ${search.trim()}) > 0`;
   }
   const rows = await db.queryRows<{ text: string }>(sql`SELECT DISTINCT text FROM (${values}) AS candidates (text)`);
   // jsonb finds a key of an object without the scan that an array needs.
