@@ -1,5 +1,5 @@
 import { createEnrolledChild, getSuccessBody } from "@nidelle/dev/testing/fixtures";
-import { SAMPLE_HEIC } from "@nidelle/dev/testing/sampleFiles";
+import { SAMPLE_HEIC } from "@nidelle/dev/testing/data/sampleFiles";
 import { expect } from "@playwright/test";
 import { submitLogin, test } from "./support/test";
 

@@ -11,7 +11,7 @@ import {
   type EnrolledChildFixture,
   type TestClient,
 } from "./fixtures";
-import { SAMPLE_JPEG, SAMPLE_MP4, SAMPLE_PDF } from "./sampleFiles";
+import { SAMPLE_JPEG, SAMPLE_MP4, SAMPLE_PDF } from "./data/sampleFiles";
 import type { TestServer } from "./testServer";
 
 export interface TestFile {

@@ -1,4 +1,4 @@
-import { SAMPLE_MP4 } from "@nidelle/dev/testing/sampleFiles";
+import { SAMPLE_MP4 } from "@nidelle/dev/testing/data/sampleFiles";
 import {
   BufferSource,
   BufferTarget,
