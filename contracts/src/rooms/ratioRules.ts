@@ -41,7 +41,7 @@ function buildUniformRules(childrenPerAdult: number): RatioRules {
 
 const CRECHE_RULES = { outingChildrenPerAdult: 5, secondAdultChildCount: 1 };
 
-/** docs/rooms.md gives the legal source of each. */
+/** docs/using/en/care-rules.md gives the legal source of each. */
 export const RATIO_PRESETS = {
   quebecCentre: {
     ...buildUniformRules(5),

@@ -220,7 +220,7 @@ function sumBilledCare(lines: FeeLine[], days: MeasuredDay[]): BilledCare {
   };
 }
 
-/** The single definition of a statement's days, hours and fees. docs/statements.md states the rules. */
+/** The single definition of a statement's days, hours and fees. docs/using/en/office-rules.md states the rules. */
 export function priceMonth(facts: PricingFacts): PricedMonth {
   const { terms } = facts;
   const month = getCalendarMonth(facts.month);

@@ -35,7 +35,7 @@ function isTemporaryError(error: unknown): boolean {
   );
 }
 
-/** Sends the entries of an Outbox, and stores each result. See docs/offline.md for the rules. */
+/** Sends the entries of an Outbox, and stores each result. See docs/developing/offline.md for the rules. */
 export class OutboxDelivery {
   /** By idempotency key. */
   readonly submissions = new Map<string, Submission>();
