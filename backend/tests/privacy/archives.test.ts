@@ -37,7 +37,7 @@ import { setUpTestServer } from "../support/server";
 
 const SECRET = "confidential-text";
 /** These tables hold only copies or the state of other records, so an archive omits them. */
-const DERIVED_TABLES = ["child_archives", "gallery_read_markers", "notifications", "open_visits"];
+const DERIVED_TABLES = ["child_archives", "gallery_read_markers", "notifications", "open_visits", "room_alerts"];
 /** The JSON file of any other table has the table's name. */
 const FILE_NAME_BY_TABLE = {
   conflicts: "other-conflicts",
