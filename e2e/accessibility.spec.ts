@@ -6,7 +6,7 @@ import { openApp, openTab, submitLogin, test } from "./support/test";
 const TAB_NAMES_BY_ROLE = {
   manager: ["Home", "Attendance", "Children", "Messages", "Calendar", "Settings"],
   educator: ["Home", "Attendance", "Logbook", "Messages", "Settings"],
-  guardian: ["Home", "Logbook", "Photos", "Messages", "Settings"],
+  guardian: ["Home", "Logbook", "Photos and videos", "Messages", "Settings"],
 };
 
 async function listViolations(page) {

@@ -27,6 +27,7 @@ import {
 import { createRollCallEvent } from "@nidelle/dev/testing/rollCallFixtures";
 import { buildArchive } from "@nidelle/dev/testing/privacyFixtures";
 import { createSignedSheet } from "@nidelle/dev/testing/reportFixtures";
+import { registerSharedDevice } from "@nidelle/dev/testing/sharedDeviceFixtures";
 import {
   createManualLine,
   createPayment,
@@ -45,6 +46,8 @@ export const OUTING_CAMPAIGN = {
 
 async function createAttendanceRecords(server, fixture) {
   const { child, guardian, educatorClient } = fixture;
+  // With a tablet in the room, the missing-child alert also stores a room alert.
+  await registerSharedDevice(server, fixture);
   await runMissingChildJob(server);
   // A replayed departure with no arrival opens a conflict.
   await createAttendanceEvent(educatorClient, {
