@@ -7,7 +7,9 @@ const NO_MANAGER = { manager: 403, otherFacilityManager: 403 };
 async function createRoomAlert(fixture, server) {
   const { session } = await registerSharedDevice(server, fixture);
   await reportPickupAttempt(fixture);
-  return (await getSuccessBody(createClient(server, session).get("/room-alerts"))).items[0];
+  const tabletClient = createClient(server, session);
+  const { items } = await getSuccessBody(tabletClient.get("/room-alerts"));
+  return { alert: items[0], tabletClient };
 }
 
 export const accessCases = [
@@ -38,11 +40,14 @@ export const accessCases = [
   {
     route: "GET /room-alerts",
     expected: { ...STAFF_CHILD_LIST, ...NO_MANAGER, educator: "filtered" },
-    buildRequest: async (fixture, server) => ({ protectedValue: (await createRoomAlert(fixture, server)).id }),
+    buildRequest: async (fixture, server) => ({ protectedValue: (await createRoomAlert(fixture, server)).alert.id }),
   },
   {
     route: "DELETE /room-alerts/:id",
     expected: { ...STAFF_CHILD_RECORD, ...NO_MANAGER, educator: 404 },
-    buildRequest: async (fixture, server) => ({ params: await createRoomAlert(fixture, server) }),
+    async buildRequest(fixture, server) {
+      const { alert, tabletClient } = await createRoomAlert(fixture, server);
+      return { params: alert, allowedClient: tabletClient };
+    },
   },
 ];

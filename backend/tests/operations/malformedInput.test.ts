@@ -59,13 +59,14 @@ async function prepareTarget(accessCase) {
   const { route, expected } = accessCase;
   const { fixture, request } = await prepareRequest(server, accessCase);
   const role = ["manager", "educator", "guardian"].find((name) => ["allowed", "filtered"].includes(expected[name]));
+  const client = request.allowedClient ?? fixture[`${role}Client`];
 
   function sendInput({ params, query, body, fields, fileLength }) {
     const file = request.file && {
       name: request.file.name,
       content: request.file.content.subarray(0, typeof fileLength === "number" ? fileLength : 30),
     };
-    const pendingRequest = sendRequest(fixture[`${role}Client`], route, {
+    const pendingRequest = sendRequest(client, route, {
       params: Object.fromEntries(
         Object.entries(convertToTextFields(params)).map(([name, value]) => [name, encodeURIComponent(value)]),
       ),

@@ -98,7 +98,8 @@ export const portraitDetailsSchema = portraitSchema.extend({
 });
 export type PortraitDetails = z.infer<typeof portraitDetailsSchema>;
 
-const portraitPeriodSchema = z.object({ periodStart: dateSchema, periodEnd: dateSchema, dueDate: dateSchema });
+/** The period of a date near a limit of dateSchema extends past that limit. */
+const portraitPeriodSchema = z.object({ periodStart: z.iso.date(), periodEnd: z.iso.date(), dueDate: z.iso.date() });
 export type PortraitPeriod = z.infer<typeof portraitPeriodSchema>;
 
 const childPortraitProgressSchema = z.object({
