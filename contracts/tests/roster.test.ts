@@ -6,7 +6,15 @@ const THURSDAY = "2027-03-11";
 
 describe("advanceRoster", () => {
   function advanceChild(fields, groups = []) {
-    const child = { groupId: "first", endDate: null, laterEnrollments: [], events: [{ type: "arrival" }], ...fields };
+    const child = {
+      groupId: "first",
+      endDate: null,
+      laterEnrollments: [],
+      events: [{ type: "arrival" }],
+      pickupRules: { listedPeople: [] },
+      notices: [],
+      ...fields,
+    };
     return advanceRoster({ date: WEDNESDAY, groups, children: [child] }, THURSDAY).children;
   }
 

@@ -1,7 +1,7 @@
 import type { ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { useUnsentAccidentReports } from "../../../api/paperwork";
-import { AlertCard } from "../../../components/AlertCard";
+import { AlertCard } from "../../../components/home/AlertCard";
 import { type HomeTask } from "../../../components/home/homeTask";
 import { useAppNavigation } from "../../../routing/useAppNavigation";
 

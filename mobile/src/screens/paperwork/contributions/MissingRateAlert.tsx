@@ -1,6 +1,6 @@
 import type { ReactElement } from "react";
 import { useTranslation } from "react-i18next";
-import { AlertCard } from "../../../components/AlertCard";
+import { AlertCard } from "../../../components/home/AlertCard";
 import { type HomeTask } from "../../../components/home/homeTask";
 import { useAppNavigation } from "../../../routing/useAppNavigation";
 

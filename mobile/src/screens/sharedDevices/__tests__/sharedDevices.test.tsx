@@ -40,7 +40,7 @@ async function listArrivalAuthors({ managerClient }, child) {
   return events.map(({ byUserId }) => byUserId);
 }
 
-async function signIn({ email }, pin) {
+async function signInMember({ email }, pin) {
   await fillField("Email", email);
   await fillField("Password", TEST_PASSWORD);
   if (pin) {
@@ -109,7 +109,7 @@ describe("a shared tablet", () => {
 
     await screen.findByText("A manager has revoked this tablet.");
     await waitFor(() => expect([readQueryCache(device), device.adapters.secureStorage.values.size]).toEqual(["", 0]));
-    await signIn(educator);
+    await signInMember(educator);
     await waitFor(async () => expect(await listArrivalAuthors(tablet, child)).toEqual([educator.id]));
   });
 
@@ -173,7 +173,7 @@ describe("a shared tablet", () => {
     await enterPin("4444");
     await screen.findByText(/^Too many tries/);
     await pressButton("Use my password");
-    await signIn(educator, "8642");
+    await signInMember(educator, "8642");
 
     expect(await screen.findByLabelText("Lock the tablet, Camille Roy")).toBeOnTheScreen();
   });
@@ -202,7 +202,7 @@ it("asks a member who has two-step sign-in for a code", async () => {
   const { totpCode } = await enableTotp(educatorClient);
   launchApp(device);
 
-  await signIn(educator, "1397");
+  await signInMember(educator, "1397");
   await fillField("6-digit code", totpCode);
   await pressButton("Sign in");
 

@@ -1,7 +1,7 @@
 import type { ReactElement } from "react";
-import { Card } from "./Card";
-import type { HomeTask } from "./home/homeTask";
-import { TaskRow } from "./home/TaskRow";
+import { Card } from "../Card";
+import type { HomeTask } from "./homeTask";
+import { TaskRow } from "./TaskRow";
 
 /** A task of Home, repeated on a screen that it affects. */
 export function AlertCard({ task }: { task: HomeTask }): ReactElement {
