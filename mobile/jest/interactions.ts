@@ -22,6 +22,14 @@ export async function fillField(label, value) {
   fireEvent.changeText(await screen.findByLabelText(label), value);
 }
 
+/** The native component's prop is `value` on iOS, and `on` on Android. */
+export function waitForSwitchValue(name, expectedValue) {
+  return waitFor(() => {
+    const { value, on } = screen.getByLabelText(name).props;
+    expect(value ?? on).toBe(expectedValue);
+  });
+}
+
 export async function setSwitch(name, value) {
   fireEvent(await screen.findByLabelText(name), "valueChange", value);
 }

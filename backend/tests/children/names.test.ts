@@ -37,15 +37,13 @@ it("refuses an override for a restricted name that is typed in ASCII", async () 
   await createPickupRestriction(fixture, "Michał Đặng");
   await createAttendanceEvent(fixture.managerClient, { childId });
 
-  const response = await fixture.managerClient
-    .post("/attendance")
-    .send({
-      childId,
-      type: "departure",
-      at: buildTestInstant("09:00"),
-      pickupName: "Michal Dang",
-      overrideReason: "Called ahead",
-    });
+  const response = await fixture.managerClient.post("/attendance").send({
+    childId,
+    type: "departure",
+    at: buildTestInstant("09:00"),
+    pickupName: "Michal Dang",
+    overrideReason: "Called ahead",
+  });
 
   expectError(response, 422, "PICKUP_RESTRICTED");
 });

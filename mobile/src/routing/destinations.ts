@@ -86,7 +86,10 @@ export const DESTINATIONS = {
     section: "main",
     icon: "exit",
     tone: "danger",
-    pages: [{ screen: "RollCall", roles: STAFF_ROLES, getLabel: ({ t }) => t("rollCalls:title") }, { screen: "RollCallRegister", roles: ["manager"], getLabel: ({ t }) => t("rollCalls:register.title") }],
+    pages: [
+      { screen: "RollCall", roles: STAFF_ROLES, getLabel: ({ t }) => t("rollCalls:title") },
+      { screen: "RollCallRegister", roles: ["manager"], getLabel: ({ t }) => t("rollCalls:register.title") },
+    ],
   },
   LogbookTab: {
     section: "daily",

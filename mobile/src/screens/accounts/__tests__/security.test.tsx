@@ -7,7 +7,14 @@ import { AppState } from "react-native";
 import { launchAndDisconnect, setAirplaneMode } from "../../../../jest/airplaneMode";
 import { createDevice, launchApp, launchSignedInApp, restartApp } from "../../../../jest/device";
 import { findChildTile, openTask, waitForHome } from "../../../../jest/home";
-import { fillField, openMenuEntry, pressButton, setSwitch, waitUntilAbsent } from "../../../../jest/interactions";
+import {
+  fillField,
+  openMenuEntry,
+  pressButton,
+  setSwitch,
+  waitForSwitchValue,
+  waitUntilAbsent,
+} from "../../../../jest/interactions";
 import { setUpTestServer } from "../../../../jest/server";
 
 const server = setUpTestServer();
@@ -225,7 +232,7 @@ describe("the biometric lock", () => {
     const device = await launchSignedInApp(server, guardian);
     await openSecurity();
     await setSwitch("Lock Nidelle", true);
-    await waitFor(() => expect(screen.getByLabelText("Lock Nidelle")).toHaveProp("value", true));
+    await waitForSwitchValue("Lock Nidelle", true);
     const { authenticateUser } = device.adapters.biometrics;
     authenticateUser.mockClear().mockResolvedValue(false);
     return { guardian, device, authenticateUser };

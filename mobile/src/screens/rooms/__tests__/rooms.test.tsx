@@ -2,7 +2,7 @@ import { RATIO_PRESETS } from "@nidelle/contracts";
 import { buildTestInstant, createAttendanceEvent, createChild } from "@nidelle/dev/testing/fixtures";
 import { createAllergy } from "@nidelle/dev/testing/mealFixtures";
 import { createStaffEvent, createTwoGroups, enableChildLookup } from "@nidelle/dev/testing/roomFixtures";
-import { fireEvent, screen, waitFor } from "@testing-library/react-native";
+import { screen, waitFor } from "@testing-library/react-native";
 import { setAirplaneMode } from "../../../../jest/airplaneMode";
 import { launchSignedInApp, restartApp } from "../../../../jest/device";
 import { findChildTile, openTask } from "../../../../jest/home";
@@ -12,6 +12,7 @@ import {
   pressButton,
   pressElement,
   setSwitch,
+  waitForSwitchValue,
   waitUntilAbsent,
 } from "../../../../jest/interactions";
 import { waitForPersistedTexts } from "../../../../jest/queryCache";
@@ -129,9 +130,10 @@ describe("an educator", () => {
     await launchSignedInApp(server, educator);
     await pressButton("Ratio 1:1");
 
-    fireEvent(await screen.findByRole("switch", { name: "Léa Tremblay", checked: true }), "valueChange", false);
+    await waitForSwitchValue("Léa Tremblay", true);
+    await setSwitch("Léa Tremblay", false);
 
-    expect(await screen.findByRole("switch", { name: "Léa Tremblay", checked: false })).toBeOnTheScreen();
+    await waitForSwitchValue("Léa Tremblay", false);
     expect((await managerClient.get("/home")).body.roster.children).toContainEqual(
       expect.objectContaining({ firstName: "Léa", walkingStartDate: null }),
     );
