@@ -47,6 +47,7 @@ export interface Replay extends ReplayAccess {
   /** The device time at which the user acted, capped at the server time. */
   queuedAt: Date;
   baseValues?: Record<string, unknown>;
+  replacedEdits?: { idempotencyKey: string; body: Record<string, unknown> }[];
 }
 
 export interface ServiceContext extends FacilityContext {

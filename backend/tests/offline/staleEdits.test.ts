@@ -54,6 +54,67 @@ describe("a stale note on a nap", () => {
   });
 });
 
+describe("an edit that replaced an unacknowledged edit of the note from A to B", () => {
+  async function createReplacedEdit() {
+    const fixture = await createEnrolledChild(server);
+    const { educatorClient, managerClient, child } = fixture;
+    const fields = { childId: child.id, sectionName: "Nap", endAt: null, value: "", note: "A" };
+    const { id, version } = await createLogbookItem(educatorClient, fields);
+    const baseValues = await buildLogbookItemBody(educatorClient, fields);
+    const path = `/logbook-items/${id}`;
+    const body = { ...baseValues, note: "B", version };
+    const replayFields = { recordedOffline: true, baseValues, replacedEdits: [{ idempotencyKey: "first", body }] };
+    return {
+      ...fixture,
+      storeFirstEdit: (client = educatorClient) =>
+        getSuccessBody(client.put(path).set("Idempotency-Key", "first").send(body)),
+      storeColleagueNote: (note) => getSuccessBody(managerClient.put(path).send({ ...baseValues, note })),
+      replayNote: (note) => getSuccessBody(educatorClient.put(path).send({ ...body, note, ...replayFields })),
+    };
+  }
+
+  it.each(["A", "C"])("stores %s with no conflict when the first edit was stored", async (note) => {
+    const { managerClient, storeFirstEdit, replayNote } = await createReplacedEdit();
+    await storeFirstEdit();
+
+    expect(await replayNote(note)).toMatchObject({ note });
+    expect(await listConflicts(managerClient)).toEqual([]);
+  });
+
+  it("reverts a first edit that another user of the device stored", async () => {
+    const { managerClient, storeFirstEdit, replayNote } = await createReplacedEdit();
+    await storeFirstEdit(managerClient);
+
+    expect(await replayNote("A")).toMatchObject({ note: "A" });
+  });
+
+  it("retains a colleague's identical note when the first edit was not stored", async () => {
+    const { storeColleagueNote, replayNote } = await createReplacedEdit();
+    await storeColleagueNote("B");
+
+    expect(await replayNote("A")).toMatchObject({ note: "B" });
+  });
+
+  it("conflicts with a colleague's note that followed the first edit", async () => {
+    const { managerClient, storeFirstEdit, storeColleagueNote, replayNote } = await createReplacedEdit();
+    await storeFirstEdit();
+    await storeColleagueNote("D");
+
+    expect(await replayNote("A")).toMatchObject({ note: "D" });
+    expect(await listConflicts(managerClient)).toHaveLength(1);
+  });
+});
+
+it("stores a second queued edit of a comment that reverts the first", async () => {
+  const { guardianClient, child } = await createEnrolledChild(server);
+  const { id, body, version } = await createLogbookComment(guardianClient, { childId: child.id });
+  const replayEdit = (fields) =>
+    guardianClient.patch(`/logbook-comments/${id}`).send({ ...fields, version, recordedOffline: true });
+  await getSuccessBody(replayEdit({ body: "Edited", baseValues: { body } }));
+
+  expect(await getSuccessBody(replayEdit({ body, baseValues: { body: "Edited" } }))).toMatchObject({ body });
+});
+
 describe("a queued edit of notes that a colleague also changed", () => {
   async function createConflictingEdit(fields = { recordedOffline: true }) {
     const fixture = await createEnrolledChild(server);

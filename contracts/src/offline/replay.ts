@@ -1,5 +1,6 @@
 import { z } from "zod";
 import { instantSchema } from "../common";
+import { idempotencyKeySchema } from "./batch";
 
 /** The body of every queueable endpoint also accepts these fields. The others are read only with `recordedOffline`. */
 export const replayFieldsSchema = z.object({
@@ -9,6 +10,10 @@ export const replayFieldsSchema = z.object({
   queuedAt: instantSchema.optional(),
   /** For an edit, the body's fields as they were before it. A stale edit is then merged instead of refused. */
   baseValues: z.record(z.string(), z.unknown()).optional(),
+  /** The unacknowledged edits that this one replaced, oldest first. The last one that was stored is the merge base. */
+  replacedEdits: z
+    .array(z.object({ idempotencyKey: idempotencyKeySchema, body: z.record(z.string(), z.unknown()) }))
+    .optional(),
   /** From a manager: the deactivated staff member who made the entry. */
   onBehalfOf: z.uuid().optional(),
 });

@@ -2,6 +2,7 @@ import { buildEndpointPath, isStaff, type Clock, type User } from "@nidelle/cont
 import axios from "axios";
 import { OutboxDelivery, SUBMISSION_TIMEOUT_MS, type DeliveryOptions, type Submission } from "./outboxDelivery";
 import {
+  buildReplacement,
   findAttachmentId,
   getSenderId,
   hasUnsentDependency,
@@ -191,12 +192,7 @@ export class Outbox {
       if (!replacedEntry) {
         return [...entries.filter((other) => other.id !== entry.id || isUnsent(other)), entry];
       }
-      // The replacement carries the changes of both edits, so it is merged from the base of the first.
-      const baseValues =
-        replacedEntry.status === "pending" && entry.baseValues
-          ? (replacedEntry.baseValues ?? entry.baseValues)
-          : entry.baseValues;
-      return entries.map((other) => (other === replacedEntry ? { ...entry, baseValues } : other));
+      return entries.map((other) => (other === replacedEntry ? buildReplacement(replacedEntry, entry) : other));
     });
     void this.delivery.flushQueues([entry.kind.queueName]);
   }

@@ -1,4 +1,4 @@
-import type { BatchEntry, Endpoint, EndpointRequest, ResourceName, User } from "@nidelle/contracts";
+import type { BatchEntry, Endpoint, EndpointRequest, ReplayFields, ResourceName, User } from "@nidelle/contracts";
 import type { z } from "zod";
 import type { RequestErrorCode } from "../api/requestError";
 import type { namespaces } from "../i18n/namespaces";
@@ -72,6 +72,8 @@ export interface OutboxEntry<Body = object> extends EntryFields<Body> {
   method: BatchEntry["method"];
   url: string;
   idempotencyKey: string;
+  /** The pending edits that this entry replaced, oldest first. The server can have stored any of them. */
+  replacedEdits?: ReplayFields["replacedEdits"];
   author: Pick<User, "id" | "name">;
   /** The manager who sends the entry, because its author is deactivated. */
   submitterId?: string;
@@ -122,6 +124,15 @@ export function omitPendingAttachments(entries: OutboxEntry[]): OutboxEntry[] {
 
 export function hasUnsentDependency(entry: OutboxEntry, entries: OutboxEntry[]): boolean {
   return listDependencyIds(entry).some((id) => entries.some((other) => other.id === id && isUnsent(other)));
+}
+
+/** Returns the entry to store instead of `replacedEntry`. An edit carries the changes of the pending one that it replaces. */
+export function buildReplacement(replacedEntry: OutboxEntry, entry: OutboxEntry): OutboxEntry {
+  if (replacedEntry.status !== "pending" || !entry.baseValues) {
+    return entry;
+  }
+  const { idempotencyKey, body, baseValues = entry.baseValues, replacedEdits = [] } = replacedEntry;
+  return { ...entry, baseValues, replacedEdits: [...replacedEdits, { idempotencyKey, body: { ...body } }] };
 }
 
 function removeDependency(entry: OutboxEntry, dependencyId: string): OutboxEntry {

@@ -4,11 +4,11 @@ import { getSenderId, isUnsent, listDependencyIds, type OutboxEntry, type QueueN
 /** At 3 bytes for each UTF-16 code unit, a batch stays under the server's limit of 512 KiB. */
 const MAX_BATCH_JSON_LENGTH = 170_000;
 
-/** Covers the JSON of a batch entry, apart from its URL, body and base values. */
+/** Covers the JSON of a batch entry, apart from its URL, body, base values and replaced edits. */
 const ENTRY_OVERHEAD_LENGTH = 100;
 
-function measureEntry({ url, body, baseValues }: OutboxEntry): number {
-  return JSON.stringify([url, body, baseValues]).length + ENTRY_OVERHEAD_LENGTH;
+function measureEntry({ url, body, baseValues, replacedEdits }: OutboxEntry): number {
+  return JSON.stringify([url, body, baseValues, replacedEdits]).length + ENTRY_OVERHEAD_LENGTH;
 }
 
 /**

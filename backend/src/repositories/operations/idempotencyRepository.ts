@@ -39,6 +39,14 @@ export async function getStoredResponse<Result>(
   return (await db.queryRow<{ storedResponse: StoredResponse<Result> }>(selectStoredResponse(key))).storedResponse;
 }
 
+/** Returns those of `keys` that any user of the facility stored, since colleagues can share a device. */
+export async function listStoredKeys(db: DatabaseClient, facilityId: string, keys: string[]): Promise<string[]> {
+  const rows = await db.queryRows<{ key: string }>(sql`
+    SELECT key FROM idempotency_keys
+    WHERE user_id IN (SELECT id FROM users WHERE facility_id = ${facilityId}) AND key = ANY(${keys})`);
+  return rows.map(({ key }) => key);
+}
+
 /** Stores the key with its response, for a write of one statement. An existing key is a unique violation. */
 export function buildResponseInsertion(
   { userId, key, requestHash }: IdempotencyKey,

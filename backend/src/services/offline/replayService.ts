@@ -70,7 +70,7 @@ export async function applyReplayPolicy(
   endpoint: Endpoint,
   body: object,
 ): Promise<ServiceContext> {
-  const { recordedOffline, queuedAt, baseValues, onBehalfOf } = replayFieldsSchema.parse(body);
+  const { recordedOffline, queuedAt, baseValues, replacedEdits, onBehalfOf } = replayFieldsSchema.parse(body);
   if (!recordedOffline) {
     if (onBehalfOf) {
       throw new DomainError("VALIDATION_FAILED", "onBehalfOf requires recordedOffline=true");
@@ -80,7 +80,7 @@ export async function applyReplayPolicy(
 
   const currentTime = context.clock.getCurrentTime();
   const queueTime = queuedAt && new Date(queuedAt) < currentTime ? new Date(queuedAt) : currentTime;
-  const replay: Replay = { queuedAt: queueTime, accessDates: [], baseValues };
+  const replay: Replay = { queuedAt: queueTime, accessDates: [], baseValues, replacedEdits };
   if (onBehalfOf) {
     return buildDelegatedContext(context, endpoint, replay, onBehalfOf);
   }

@@ -2,6 +2,7 @@ import { mergeEdits, type Endpoint, type NotificationTarget, type StaleEdit } fr
 import { z } from "zod";
 import { DomainError } from "../../domainError";
 import { buildStaleEditText } from "../../locales/offline/conflictNotifications";
+import * as idempotencyRepository from "../../repositories/operations/idempotencyRepository";
 import { runIdempotentTransaction } from "../operations/idempotencyService";
 import type { ServiceContext } from "../serviceContext";
 import { raiseConflict } from "./conflictService";
@@ -22,13 +23,24 @@ function findCurrentRecord(error: unknown): CurrentRecord | undefined {
 }
 
 /** A field of the request that the record lacks cannot have changed. */
-function pickStoredValues(record: CurrentRecord, baseValues: Fields): Fields {
+function pickStoredValues(record: Fields, baseValues: Fields): Fields {
   return Object.fromEntries(
     Object.entries(baseValues).map(([name, baseValue]) => [
       name,
       Object.hasOwn(record, name) ? record[name] : baseValue,
     ]),
   );
+}
+
+/** Returns the body of the last replaced edit that was stored although the device received no response. */
+async function findStoredReplacedEdit({ db, facility, replay }: ServiceContext): Promise<Fields | undefined> {
+  const replacedEdits = replay?.replacedEdits ?? [];
+  if (replacedEdits.length === 0) {
+    return undefined;
+  }
+  const keys = replacedEdits.map(({ idempotencyKey }) => idempotencyKey);
+  const storedKeys = await idempotencyRepository.listStoredKeys(db, facility.id, keys);
+  return replacedEdits.findLast(({ idempotencyKey }) => storedKeys.includes(idempotencyKey))?.body;
 }
 
 function buildTarget({ resource }: Endpoint, childId: string, date: string | undefined): NotificationTarget {
@@ -57,7 +69,8 @@ export async function runWithStaleEditMerge(
     }
 
     const { childId, version } = record;
-    const baseValues = { ...replay.baseValues, version };
+    const replacedEdit = await findStoredReplacedEdit(context);
+    const baseValues = { ...pickStoredValues(replacedEdit ?? {}, replay.baseValues), version };
     const queuedValues = { ...baseValues, ...request.body, version };
     const storedValues = pickStoredValues(record, baseValues);
     const { values, conflicts } = mergeEdits<Fields>(baseValues, storedValues, queuedValues);

@@ -70,11 +70,8 @@ export function useLogbookWriter(): LogbookWriter {
 
   return {
     async saveItem(item, childName, { baseItem = { ...item, value: "", note: "", endAt: null }, isGroupValue }) {
-      const replacedEntry = outbox.store
-        .getState()
-        .entries.find(({ id, status }) => id === item.id && status === "pending");
       const edit = { ...getLogbookItemEdit(item), isGroupValue };
-      const baseEdit = { ...getLogbookItemEdit(baseItem), ...replacedEntry?.baseValues, version: item.version };
+      const baseEdit = { ...getLogbookItemEdit(baseItem), version: item.version };
       try {
         return await submitEdit(item, childName, edit, baseEdit);
       } catch (error) {
@@ -84,9 +81,7 @@ export function useLogbookWriter(): LogbookWriter {
         }
         const storedEdit = getLogbookItemEdit(storedItem);
         const { values, conflicts } = mergeEdits<SaveLogbookItemInput>(baseEdit, edit, storedEdit);
-        // The replaced entry was already in flight.
-        const isOwnEdit = storedItem.authorId === replacedEntry?.author.id;
-        if (conflicts.length > 0 && !isOwnEdit) {
+        if (conflicts.length > 0) {
           throw error;
         }
         return submitEdit(item, childName, values, storedEdit);

@@ -111,7 +111,8 @@ export const en: typeof fr = {
     },
     guardianWarning:
       "You will no longer get alerts or be on your child’s pickup list, and the authorizations that you gave will end.",
-    unsentWarning: "Some entries on this device haven’t been sent yet. They will be lost.",
+    unsentWarning: "Some of your entries haven’t been sent yet. Send or discard them before you delete your account.",
+    openUnsentEntries: "See unsent entries",
     question: "Delete your account?",
     consequence: "The account {{email}} will be deleted at once. This can’t be undone.",
     password: "Your password",

@@ -123,7 +123,9 @@ export const fr = {
     },
     guardianWarning:
       "Vous ne recevrez plus d’alertes, vous ne figurerez plus parmi les personnes autorisées à venir chercher votre enfant, et vos autorisations prendront fin.",
-    unsentWarning: "Des saisies de cet appareil n’ont pas encore été envoyées. Elles seront perdues.",
+    unsentWarning:
+      "Certaines de vos saisies n’ont pas encore été envoyées. Envoyez-les ou supprimez-les avant de supprimer votre compte.",
+    openUnsentEntries: "Voir les saisies non envoyées",
     question: "Supprimer votre compte ?",
     consequence: "Le compte {{email}} sera supprimé immédiatement. Cette action ne peut pas être annulée.",
     password: "Votre mot de passe",

@@ -37,7 +37,9 @@ export function DeleteAccountScreen(): ReactElement {
   const { t } = useTranslation("privacy");
   const navigation = useAppNavigation();
   const { user } = useSession();
-  const unsentCount = useUnsentEntries().length;
+  const hasUnsentEntries = useUnsentEntries().some(
+    ({ author, submitterId }) => author.id === user.id || submitterId === user.id,
+  );
   const [isConfirming, setIsConfirming] = useState(false);
 
   return (
@@ -70,9 +72,15 @@ export function DeleteAccountScreen(): ReactElement {
             />
           </>
         )}
-        {unsentCount > 0 && <Notice tone="warning" message={t("account.unsentWarning")} />}
-        <Button isLarge variant="danger" label={t("account.delete")} onPress={() => setIsConfirming(true)} />
-        {isConfirming && <DeletionDialog onClose={() => setIsConfirming(false)} />}
+        {hasUnsentEntries ? (
+          <>
+            <Notice tone="warning" message={t("account.unsentWarning")} />
+            <Button isLarge label={t("account.openUnsentEntries")} onPress={() => navigation.navigate("Outbox")} />
+          </>
+        ) : (
+          <Button isLarge variant="danger" label={t("account.delete")} onPress={() => setIsConfirming(true)} />
+        )}
+        {isConfirming && !hasUnsentEntries && <DeletionDialog onClose={() => setIsConfirming(false)} />}
       </ScrollContent>
     </Screen>
   );

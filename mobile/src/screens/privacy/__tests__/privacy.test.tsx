@@ -3,6 +3,7 @@ import { createEnrolledChild } from "@nidelle/dev/testing/fixtures";
 import { createAllergy } from "@nidelle/dev/testing/mealFixtures";
 import { buildArchive, createDepartedChild, eraseChild } from "@nidelle/dev/testing/privacyFixtures";
 import { screen, waitFor } from "@testing-library/react-native";
+import { launchAndDisconnect } from "../../../../jest/airplaneMode";
 import { launchSignedInApp } from "../../../../jest/device";
 import {
   fillField,
@@ -173,6 +174,19 @@ it("explains why the last manager cannot delete their account", async () => {
   await submitAccountDeletion(manager);
 
   expect(await screen.findByText("The facility needs at least one active manager.")).toBeOnTheScreen();
+});
+
+it("offers the unsent entries instead of the account deletion", async () => {
+  await launchAndDisconnect(server, (await createEnrolledChild(server)).educator);
+  await openTab("Attendance");
+  await pressButton("Arrival, Léa Tremblay");
+  await screen.findByText("Offline · 1 entry waiting");
+  await openMenuEntry("Settings");
+
+  await pressButton("Delete my account");
+
+  expect(await screen.findByRole("button", { name: "See unsent entries" })).toBeOnTheScreen();
+  expect(screen.queryByRole("button", { name: "Delete my account" })).not.toBeOnTheScreen();
 });
 
 it("filters the audit log by category", async () => {
