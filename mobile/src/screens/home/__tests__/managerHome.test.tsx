@@ -12,7 +12,7 @@ import { createPastVisit, createSentSheet, createTrackedChild } from "@nidelle/d
 import { fireEvent, screen } from "@testing-library/react-native";
 import { launchSignedInApp } from "../../../../jest/device";
 import { findChildTile } from "../../../../jest/home";
-import { pressButton } from "../../../../jest/interactions";
+import { openTab, pressButton } from "../../../../jest/interactions";
 import { setUpTestServer } from "../../../../jest/server";
 
 const server = setUpTestServer();
@@ -71,7 +71,7 @@ it("opens the logbook in one tap for a home provider", async () => {
   await managerClient.patch("/facility").send({ type: "home" }).expect(200);
   await launchSignedInApp(server, manager);
 
-  await pressButton("Logbook");
+  await openTab("Logbook");
 
   expect(await screen.findByRole("button", { name: "Diaper, Léa Tremblay" })).toBeOnTheScreen();
 });
