@@ -97,9 +97,9 @@ export function GroupLogbook(): ReactElement {
   // Recording needs the roster and the template. It also works when the overview cannot be loaded.
   const isReady = rosterQuery.data && template && (!overviewQuery.isPending || overviewQuery.isFetched || isOffline);
   const rows = isReady ? [...presentEntries, ...groupEntries.filter(({ status }) => status !== "present")] : [];
-  const refetch = (): Promise<unknown> =>
+  const refetchQueries = (): Promise<unknown> =>
     Promise.all([rosterQuery.refetch(), templateQuery.refetch(), overviewQuery.refetch()]);
-  const refreshProps = usePullToRefresh(refetch);
+  const refreshProps = usePullToRefresh(refetchQueries);
   const hasPresentChild = rows.length > 0 && presentEntries.length > 0;
   const hasSleepChecks = hasPresentChild && sections.some(isSleepSection);
 
@@ -215,7 +215,11 @@ export function GroupLogbook(): ReactElement {
           ListFooterComponent={footer}
           ListEmptyComponent={
             <QueryContent
-              query={{ data: isReady ? rows : undefined, error: rosterQuery.error ?? templateQuery.error, refetch }}
+              query={{
+                data: isReady ? rows : undefined,
+                error: rosterQuery.error ?? templateQuery.error,
+                refetch: refetchQueries,
+              }}
             >
               {() => <Placeholder {...emptyState} />}
             </QueryContent>
