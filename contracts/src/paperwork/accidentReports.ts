@@ -36,7 +36,7 @@ export const accidentReportSchema = z.object({
   witnessName: z.string(),
   authorId: z.uuid(),
   authorName: z.string(),
-  /** The first notification. Null until the report reaches a guardian who has been invited. */
+  /** The first notification. Null until the report reaches a guardian who has accepted their invitation. */
   guardianNotifiedAt: instantSchema.nullable(),
   reviewedAt: instantSchema.nullable(),
   reviewerName: z.string().nullable(),
