@@ -52,7 +52,11 @@ async function remuxPrimaryTracks(input: Input, outputPath: string, trimRange: T
   }
 }
 
-async function validateAndRemuxVideo(inputPath: string, outputPath: string): Promise<number> {
+/** Parses and validates the file, which stays open during `operation`. */
+async function runWithVideo<Result>(
+  inputPath: string,
+  operation: (input: Input, trimRange: TimeRange | null) => Promise<Result>,
+): Promise<Result> {
   const file = await open(inputPath);
   const input = new Input({
     source: new FilePathSource(inputPath, { maxCacheSize: BUFFER_BYTES }),
@@ -66,14 +70,7 @@ async function validateAndRemuxVideo(inputPath: string, outputPath: string): Pro
     if (!movie || !videoTrack) {
       throw new DomainError("MEDIA_CORRUPT", "The file has no video track");
     }
-    const trimRange = await findTrimRange(file, movie, videoTrack);
-    const durationSeconds = trimRange ? trimRange.end - trimRange.start : await input.computeDuration();
-    if (isVideoTooLong(durationSeconds)) {
-      const message = `durationSeconds=${durationSeconds} exceeds ${MAX_VIDEO_DURATION_SECONDS}`;
-      throw new DomainError("VIDEO_TOO_LONG", message);
-    }
-    await remuxPrimaryTracks(input, outputPath, trimRange);
-    return durationSeconds;
+    return await operation(input, await findTrimRange(file, movie, videoTrack));
   } catch (error) {
     const isSystemError = error instanceof Error && "syscall" in error;
     if (error instanceof DomainError || isSystemError) {
@@ -84,6 +81,22 @@ async function validateAndRemuxVideo(inputPath: string, outputPath: string): Pro
     input.dispose();
     await file.close();
   }
+}
+
+export function hasHiddenFrames(inputPath: string): Promise<boolean> {
+  return runWithVideo(inputPath, async (_input, trimRange) => trimRange !== null);
+}
+
+function validateAndRemuxVideo(inputPath: string, outputPath: string): Promise<number> {
+  return runWithVideo(inputPath, async (input, trimRange) => {
+    const durationSeconds = trimRange ? trimRange.end - trimRange.start : await input.computeDuration();
+    if (isVideoTooLong(durationSeconds)) {
+      const message = `durationSeconds=${durationSeconds} exceeds ${MAX_VIDEO_DURATION_SECONDS}`;
+      throw new DomainError("VIDEO_TOO_LONG", message);
+    }
+    await remuxPrimaryTracks(input, outputPath, trimRange);
+    return durationSeconds;
+  });
 }
 
 let previousRemux: Promise<unknown> = Promise.resolve();

@@ -31,14 +31,18 @@ async function readStoredFiles(archiveUrl: URL): Promise<Map<string, Buffer>> {
   return new Map(entries.map(([key, content]) => [key, Buffer.from(content)]));
 }
 
-/** Starts a test server on a copy of the fixture's database and files. `setupSql` precedes the newer migrations. */
+/**
+ * Starts a test server on a copy of the fixture's database and files. `setupSql` precedes the newer migrations, and
+ * `setupFiles` holds the files of its rows, by storage key.
+ */
 export async function startFixtureServer(
   fixtureName: string,
   options: TestServerOptions,
   setupSql = "",
+  setupFiles = new Map<string, Buffer>(),
 ): Promise<TestServer> {
   const urls = getFixtureUrls(fixtureName);
-  const fileStorage = createMemoryFileStorage(await readStoredFiles(urls.files));
+  const fileStorage = createMemoryFileStorage(new Map([...(await readStoredFiles(urls.files)), ...setupFiles]));
   const templateName = generateDatabaseName();
   await createDatabaseIfMissing(templateName);
   try {

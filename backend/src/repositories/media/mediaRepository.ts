@@ -104,6 +104,27 @@ export function markMediaAttached(
     RETURNING ${MEDIA_COLUMNS}`);
 }
 
+/** Returns false when no item has `previousKey` any longer. */
+export async function replaceVideoFile(
+  db: DatabaseClient,
+  previousKey: string,
+  file: Pick<StoredFile, "storageKey" | "sizeBytes" | "durationSeconds">,
+): Promise<boolean> {
+  const row = await db.queryOptionalRow(sql`
+    UPDATE media
+    SET storage_key = ${file.storageKey}, size_bytes = ${file.sizeBytes}, duration_seconds = ${file.durationSeconds}
+    WHERE storage_key = ${previousKey}
+    RETURNING id`);
+  return row !== null;
+}
+
+/** Leaves a guardian's upload unchanged, because `has_other_child` would hide it from its own author. */
+export async function withholdStaffUpload(db: DatabaseClient, mediaId: string): Promise<void> {
+  await db.executeStatement(sql`
+    UPDATE media SET has_other_child = true
+    WHERE id = ${mediaId} AND NOT EXISTS (SELECT FROM users WHERE id = media.created_by AND role = 'guardian')`);
+}
+
 export function deleteMedia(
   db: DatabaseClient,
   facilityId: string,

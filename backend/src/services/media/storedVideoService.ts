@@ -1,0 +1,60 @@
+// Release 1 stored the frames between a video's initial cut and the preceding key frame. A migration queues
+// TRIM_VIDEO_JOB for each of its videos.
+
+import { createReadStream, createWriteStream } from "node:fs";
+import { mkdtemp, rm, stat } from "node:fs/promises";
+import { tmpdir } from "node:os";
+import path from "node:path";
+import { pipeline } from "node:stream/promises";
+import { z } from "zod";
+import { DomainError } from "../../domainError";
+import { hasHiddenFrames, sanitizeVideo } from "../../media/videoProcessing";
+import * as facilityRepository from "../../repositories/facility/facilityRepository";
+import * as mediaRepository from "../../repositories/media/mediaRepository";
+import { buildFacilityContext, runInTransaction, type FacilityContext, type SystemContext } from "../serviceContext";
+import { enqueueFileDeletion, generateStorageKey } from "./mediaFileService";
+
+export const TRIM_VIDEO_JOB = "trimStoredVideo";
+
+const payloadSchema = z.object({ facilityId: z.uuid(), mediaId: z.uuid() });
+
+async function removeHiddenFrames(context: FacilityContext, previousKey: string, directory: string): Promise<void> {
+  const inputPath = path.join(directory, "input.mp4");
+  await pipeline(await context.fileStorage.readFile(previousKey), createWriteStream(inputPath));
+  if (!(await hasHiddenFrames(inputPath))) {
+    return;
+  }
+
+  const outputPath = path.join(directory, "output.mp4");
+  const durationSeconds = await sanitizeVideo(inputPath, outputPath);
+  const file = { storageKey: generateStorageKey(context), sizeBytes: (await stat(outputPath)).size, durationSeconds };
+  await context.fileStorage.writeFile(file.storageKey, createReadStream(outputPath));
+  await runInTransaction(context, async (transactionContext) => {
+    const isReplaced = await mediaRepository.replaceVideoFile(transactionContext.db, previousKey, file);
+    const unreferencedKey = isReplaced ? previousKey : file.storageKey;
+    await enqueueFileDeletion(transactionContext, [{ storageKey: unreferencedKey, thumbnailKey: null }]);
+  });
+}
+
+/** Frames that cannot be removed may show an untagged child, so such a video stays whole and is withheld. */
+export async function trimStoredVideo(context: SystemContext, payload: unknown): Promise<void> {
+  const { facilityId, mediaId } = payloadSchema.parse(payload);
+  const media = await mediaRepository.findMediaRecord(context.db, facilityId, mediaId);
+  if (!media) {
+    return;
+  }
+
+  const facility = await facilityRepository.getFacility(context.db, facilityId);
+  const directory = await mkdtemp(path.join(tmpdir(), "nidelle-video-"));
+  try {
+    await removeHiddenFrames(buildFacilityContext(context, facility), media.storageKey, directory);
+  } catch (error) {
+    if (!(error instanceof DomainError && error.code === "VIDEO_EDIT_UNSUPPORTED")) {
+      throw error;
+    }
+    context.logger.warn({ facilityId, mediaId }, "The hidden frames of a stored video cannot be removed");
+    await mediaRepository.withholdStaffUpload(context.db, mediaId);
+  } finally {
+    await rm(directory, { recursive: true, force: true });
+  }
+}
