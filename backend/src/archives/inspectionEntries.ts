@@ -9,8 +9,7 @@ import * as doseRepository from "../repositories/medications/medicationDoseRepos
 import * as giverRepository from "../repositories/medications/medicationGiverRepository";
 import { listAllChildFiles } from "../repositories/paperwork/childFileRepository";
 import { listDocuments, type InspectionDocument } from "../repositories/paperwork/inspectionRepository";
-import { storePendingFiles } from "../services/documents/pendingFileService";
-import { readMediaBytes } from "../services/media/mediaFileService";
+import { createFileReader } from "../services/documents/pendingFileService";
 import { listStaffFiles } from "../services/paperwork/completeness/staffFileService";
 import { generateMissingSheets } from "../services/reports/missingSheetService";
 import { getDrillRegisterContent } from "../services/rollCalls/rollCallRegisterService";
@@ -44,11 +43,13 @@ async function* generateDocuments(context: ServiceContext, period: DatePeriod): 
   const { db, facility, today } = context;
   const startAt = buildInstant(period.from, "00:00", facility.timezone);
   const endAt = buildInstant(addDays(period.to, 1), "00:00", facility.timezone);
-  for (const document of await listDocuments(db, facility.id, { ...period, startAt, endAt })) {
+  const documents = await listDocuments(db, facility.id, { ...period, startAt, endAt });
+  const mediaIds = documents.map(({ fileMediaId }) => fileMediaId);
+  const readFile = await createFileReader(context, mediaIds);
+  for (const document of documents) {
     const { id, title, ownerType, ownerName, fileMediaId } = document;
     const directories = listDirectories(context, document);
-    await storePendingFiles(context, [fileMediaId]);
-    yield { directories, nameParts: [ownerName, title], bytes: await readMediaBytes(context, fileMediaId) };
+    yield { directories, nameParts: [ownerName, title], bytes: await readFile(fileMediaId) };
 
     const recipients = ownerType === "facility" ? await listDocumentRecipients(db, id, today) : [];
     if (recipients.length > 0) {

@@ -67,3 +67,37 @@ export function slicePage<Item>(items: Item[], { cursor, limit }: PageQuery): Pa
   const nextCursor = end < items.length ? Buffer.from(String(end)).toString("base64url") : null;
   return { items: items.slice(start, end), nextCursor };
 }
+
+/**
+ * Pages a list whose items are computed from the records of `sourceIds`, and computes only the sources near the page.
+ * `computeItems` returns any number of items for each source. The cursor is the next item's source and index in it.
+ */
+export async function computePage<Item>(
+  sourceIds: string[],
+  computeItems: (sourceIds: string[]) => Promise<Map<string, Item[]>>,
+  { cursor, limit }: PageQuery,
+): Promise<Page<Item>> {
+  const start = cursor ? decodeCursor(cursor) : null;
+  if (start && !sourceIds.includes(start.id)) {
+    throw buildCursorError();
+  }
+  const remainingIds = sourceIds.slice(start ? sourceIds.indexOf(start.id) : 0);
+  const entries: (Cursor & { item: Item })[] = [];
+  while (entries.length <= limit && remainingIds.length > 0) {
+    const batchIds = remainingIds.splice(0, limit + 1);
+    const itemsBySourceId = await computeItems(batchIds);
+    for (const id of batchIds) {
+      const sourceEntries = (itemsBySourceId.get(id) ?? []).map((item, index) => ({
+        id,
+        sortKey: String(index),
+        item,
+      }));
+      entries.push(...sourceEntries.slice(id === start?.id ? Number(start.sortKey) : 0));
+    }
+  }
+  const nextEntry = entries[limit];
+  return {
+    items: entries.slice(0, limit).map(({ item }) => item),
+    nextCursor: nextEntry ? encodeCursor(nextEntry) : null,
+  };
+}

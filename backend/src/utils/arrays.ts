@@ -11,7 +11,9 @@ export function groupItems<Item>(items: Item[], getKey: (item: Item) => string):
   const itemsByKey = new Map<string, Item[]>();
   for (const item of items) {
     const key = getKey(item);
-    itemsByKey.set(key, [...(itemsByKey.get(key) ?? []), item]);
+    const group = itemsByKey.get(key) ?? [];
+    group.push(item);
+    itemsByKey.set(key, group);
   }
   return itemsByKey;
 }

@@ -13,7 +13,7 @@ import {
 import { buildRosterCsv, importRoster } from "@nidelle/dev/testing/importFixtures";
 import { createLogbookItem } from "@nidelle/dev/testing/logbookFixtures";
 import { buildArchive } from "@nidelle/dev/testing/privacyFixtures";
-import { createPastVisit, createTrackedChild } from "@nidelle/dev/testing/reportFixtures";
+import { createPastVisit, createTrackedChild, FEBRUARY, sendAllSheets } from "@nidelle/dev/testing/reportFixtures";
 import { createSignedAgreement, issueStatements } from "@nidelle/dev/testing/statementFixtures";
 import pg from "pg";
 import { expect, it, vi } from "vitest";
@@ -102,7 +102,7 @@ async function countArchiveQueries(dayCount) {
   return countQueries(() => buildArchive(server, guardianClient, child.id));
 }
 
-async function countStatementQueries(childCount) {
+async function createBilledChildren(childCount) {
   const fixture = await createTrackedChild(server);
   const { managerClient, group, guardian } = fixture;
   for (let index = 0; index < childCount; index += 1) {
@@ -111,7 +111,24 @@ async function countStatementQueries(childCount) {
     await createSignedAgreement({ ...fixture, child });
   }
   await server.runPendingJobs();
+  return fixture;
+}
+
+async function countStatementQueries(childCount) {
+  const fixture = await createBilledChildren(childCount);
   return countQueries(() => issueStatements(fixture));
+}
+
+async function countInspectionQueries(childCount) {
+  const { managerClient } = await createBilledChildren(childCount);
+  const { path } = await getSuccessBody(managerClient.post("/inspection-exports").send(FEBRUARY));
+  return countQueries(() => managerClient.get(path).responseType("blob").expect(200));
+}
+
+async function countSheetMergeQueries(childCount) {
+  const fixture = await createBilledChildren(childCount);
+  await sendAllSheets(server, fixture);
+  return countQueries(() => fixture.managerClient.get("/attendance-sheets/pdf").query(FEBRUARY).expect(200));
 }
 
 it.each([
@@ -121,6 +138,8 @@ it.each([
   ["a group change", countGroupChangeQueries],
   ["an archive", countArchiveQueries],
   ["a month of statements, listed and issued", countStatementQueries],
+  ["an inspection export", countInspectionQueries],
+  ["the merged attendance sheets", countSheetMergeQueries],
 ])("runs as many queries for 5 records as for 1 in %s", async (_description, countOperationQueries) => {
   const expectedCount = await countOperationQueries(1);
 

@@ -47,6 +47,18 @@ export async function listPendingMediaIds(db: DatabaseClient, mediaIds: string[]
   return rows.map((row) => row.mediaId);
 }
 
+/** Omits the pending files. Applies no access rule beyond the facility. */
+export function listStoredFiles(
+  db: DatabaseClient,
+  facilityId: string,
+  mediaIds: string[],
+): Promise<{ mediaId: string; storageKey: string }[]> {
+  return db.queryRows(sql`
+    SELECT id AS media_id, storage_key FROM media
+    WHERE facility_id = ${facilityId} AND id = ANY(${mediaIds}::uuid[])
+      AND NOT EXISTS (SELECT FROM pending_files WHERE media_id = media.id)`);
+}
+
 /** Points the media row to its stored file. Returns false when the file is no longer pending. */
 export async function markFileStored(
   db: DatabaseClient,

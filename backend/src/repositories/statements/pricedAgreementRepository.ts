@@ -1,5 +1,5 @@
 import type { AgreementTerms, BillingAccount, DatePeriod } from "@nidelle/contracts";
-import sql from "sql-template-tag";
+import sql, { empty } from "sql-template-tag";
 import type { DatabaseClient } from "../../db/databaseClient";
 import { buildUuidArray } from "../../db/unnest";
 import type { AccessScope } from "../children/accessRepository";
@@ -56,15 +56,21 @@ export function listAgreementChildIds(
     WHERE id = ANY(${buildUuidArray(agreementIds)}) AND ${buildReadableCondition(scope)}`);
 }
 
-/** Lists the children for whom the actor can read an agreement. */
+/** Lists, by name, every child for a manager, and for a guardian those of whom they can read an agreement. */
 export async function listReadableChildIds(
   db: DatabaseClient,
   scope: AccessScope,
   childId?: string,
 ): Promise<string[]> {
-  const rows = await db.queryRows<{ childId: string }>(sql`
-    SELECT DISTINCT child_id FROM ${AGREEMENT_RECORDS} WHERE ${buildReadableCondition(scope, childId)}`);
-  return rows.map((row) => row.childId);
+  const { role, facilityId } = scope.actor;
+  const isReadable =
+    role === "manager"
+      ? sql`facility_id = ${facilityId}`
+      : sql`id IN (SELECT child_id FROM ${AGREEMENT_RECORDS} WHERE ${buildReadableCondition(scope)})`;
+  const rows = await db.queryRows<{ id: string }>(sql`
+    SELECT id FROM children WHERE ${isReadable} ${childId ? sql`AND id = ${childId}` : empty}
+    ORDER BY first_name, last_name, id`);
+  return rows.map((row) => row.id);
 }
 
 /** Lists the children who are exempt from the reduced contribution on a day of the period. */

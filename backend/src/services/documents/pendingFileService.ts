@@ -3,6 +3,7 @@
 
 import { randomUUID } from "node:crypto";
 import { Readable } from "node:stream";
+import { buffer } from "node:stream/consumers";
 import { setTimeout } from "node:timers/promises";
 import { STAFF_ROLES } from "@nidelle/contracts";
 import { z } from "zod";
@@ -14,7 +15,7 @@ import * as facilityRepository from "../../repositories/facility/facilityReposit
 import * as mediaRepository from "../../repositories/media/mediaRepository";
 import { enqueueJob } from "../../repositories/operations/jobRepository";
 import { computeFileSha256 } from "../../utils/crypto";
-import { enqueueFileDeletion, generateStorageKey } from "../media/mediaFileService";
+import { enqueueFileDeletion, generateStorageKey, readMediaBytes } from "../media/mediaFileService";
 import { publishResourceChange } from "../operations/realtimeService";
 import {
   buildFacilityContext,
@@ -145,6 +146,27 @@ export async function storePendingFiles(context: FacilityContext, mediaIds: stri
     await getOrStartAttempt(context, mediaId).completion;
   }
   return pendingIds.length;
+}
+
+/**
+ * Returns a function that reads the file of one of `mediaIds`. It runs no query, unless the file was pending and must be
+ * stored first. The caller has checked access to the files. `context` must have no transaction.
+ */
+export async function createFileReader(
+  context: FacilityContext,
+  mediaIds: string[],
+): Promise<(mediaId: string) => Promise<Buffer>> {
+  const storedFiles = await pendingFileRepository.listStoredFiles(context.db, context.facility.id, mediaIds);
+  const keysByMediaId = new Map(storedFiles.map(({ mediaId, storageKey }) => [mediaId, storageKey]));
+
+  return async function readFile(mediaId) {
+    const storageKey = keysByMediaId.get(mediaId);
+    if (storageKey) {
+      return buffer(await context.fileStorage.readFile(storageKey));
+    }
+    await storePendingFiles(context, [mediaId]);
+    return readMediaBytes(context, mediaId);
+  };
 }
 
 export async function runPendingFileJob(context: SystemContext, payload: unknown): Promise<void> {

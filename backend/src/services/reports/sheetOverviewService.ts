@@ -23,8 +23,7 @@ import { writeSpreadsheet } from "../../workers/spreadsheetTasks";
 import { listChildDays } from "../attendance/childDayService";
 import { recordAuditEvent } from "../privacy/auditService";
 import { listDocumentsById } from "../documents/documentReadService";
-import { waitForPendingFile } from "../documents/pendingFileService";
-import { readMediaBytes } from "../media/mediaFileService";
+import { createFileReader, waitForPendingFile } from "../documents/pendingFileService";
 import type { ServiceContext } from "../serviceContext";
 import { buildSheetAttendance, isSameHeader } from "./sheetAttendanceService";
 
@@ -63,11 +62,10 @@ export async function getOverview(context: ServiceContext, period: DatePeriod): 
   };
 }
 
-async function readStoredPdf(context: ServiceContext, { id, fileMediaId, isFileReady }: Document): Promise<Buffer> {
+async function waitForStoredPdf(context: ServiceContext, { id, fileMediaId, isFileReady }: Document): Promise<void> {
   if (!isFileReady && !(await waitForPendingFile(context, fileMediaId))) {
     throw new DomainError("PDF_NOT_READY", `The file of document id=${id} is not stored yet`);
   }
-  return readMediaBytes(context, fileMediaId);
 }
 
 /**
@@ -92,6 +90,8 @@ export async function mergeSheets(context: ServiceContext, { from, to, ...filter
 
   const childIds = sheets.filter(({ hasStaleHeader }) => hasStaleHeader).map(({ id }) => id);
   const daysByChildId = groupItems(await listChildDays(context, { ...period, childIds }), ({ childId }) => childId);
+  const mediaIds = sheets.map(({ document }) => document.fileMediaId);
+  const readFile = await createFileReader(context, mediaIds);
   const files: Buffer[] = [];
   for (const { id: childId, document, header, payments, hasStaleHeader } of sheets) {
     if (hasStaleHeader) {
@@ -99,7 +99,8 @@ export async function mergeSheets(context: ServiceContext, { from, to, ...filter
       const content = { childId, ...period, ...attendance, header, payments };
       files.push(await renderPdf(context, buildAttendanceSheetPdfContent(context, content)));
     } else {
-      files.push(await readStoredPdf(context, document));
+      await waitForStoredPdf(context, document);
+      files.push(await readFile(document.fileMediaId));
     }
   }
   const mergedPdf = await mergePdfFiles(context, files);

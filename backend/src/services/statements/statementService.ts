@@ -7,7 +7,7 @@ import {
   type StatementExportQuery,
   type StatementQuery,
 } from "@nidelle/contracts";
-import { slicePage } from "../../db/pagination";
+import { computePage } from "../../db/pagination";
 import { assertFound } from "../../domainError";
 import { buildStatementPdfContent } from "../../pdf/statements/statementPdf";
 import * as manualLineRepository from "../../repositories/statements/manualLineRepository";
@@ -54,20 +54,30 @@ export async function listChildMonths(
   }));
 }
 
-async function listReadableStatements(context: ServiceContext, month: string, childId?: string): Promise<Statement[]> {
-  const { db, actor } = context;
+function buildReadableStatements({ actor }: ServiceContext, childMonth: ChildMonth): Statement[] {
+  const statements = buildChildStatements(childMonth);
   if (actor.role === "manager") {
-    return (await listChildMonths(context, month, childId ? [childId] : undefined)).flatMap(buildChildStatements);
+    return statements;
   }
-  const childIds = await agreementRepository.listReadableChildIds(db, context, childId);
-  return (await listChildMonths(context, month, childIds))
-    .flatMap(buildChildStatements)
+  return statements
     .filter(({ payerId, agreementId }) => payerId === actor.id && agreementId !== null)
     .map((statement) => ({ ...statement, flags: [] }));
 }
 
+async function getStatementsByChildId(
+  context: ServiceContext,
+  month: string,
+  childIds: string[],
+): Promise<Map<string, Statement[]>> {
+  const childMonths = await listChildMonths(context, month, childIds);
+  return new Map(
+    childMonths.map((childMonth) => [childMonth.child.childId, buildReadableStatements(context, childMonth)]),
+  );
+}
+
 export async function listStatements(context: ServiceContext, query: StatementQuery): Promise<Page<Statement>> {
-  return slicePage(await listReadableStatements(context, query.month, query.childId), query);
+  const childIds = await agreementRepository.listReadableChildIds(context.db, context, query.childId);
+  return computePage(childIds, (pageChildIds) => getStatementsByChildId(context, query.month, pageChildIds), query);
 }
 
 export function listIssuedStatements(context: ServiceContext, query: BillingQuery): Promise<Page<IssuedStatement>> {
@@ -84,7 +94,9 @@ export async function exportStatements(
   context: ServiceContext,
   { month, format }: StatementExportQuery,
 ): Promise<Buffer> {
-  const data = await listReadableStatements(context, month);
+  const data = (await listChildMonths(context, month)).flatMap((childMonth) =>
+    buildReadableStatements(context, childMonth),
+  );
   const file = await writeSpreadsheet(context, format, { template: "statements", data });
   await recordAuditEvent(context, { action: "statement.exported", recordId: context.facility.id, details: { month } });
   return file;

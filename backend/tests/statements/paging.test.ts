@@ -1,0 +1,68 @@
+import { createSecondGuardian } from "@nidelle/dev/testing/documentFixtures";
+import { createChild, getSuccessBody } from "@nidelle/dev/testing/fixtures";
+import { createTrackedChild } from "@nidelle/dev/testing/reportFixtures";
+import { createSignedAgreement, listStatements, TEST_MONTH } from "@nidelle/dev/testing/statementFixtures";
+import pg from "pg";
+import { expect, it, onTestFinished, vi } from "vitest";
+import { expectError } from "../support/assertions";
+import { setUpTestServer } from "../support/server";
+
+const server = await setUpTestServer();
+
+function requestPage(client, cursor) {
+  return client.get("/statements").query({ month: TEST_MONTH, limit: 1, cursor });
+}
+
+async function listPages(client) {
+  const pages = [];
+  let cursor;
+  do {
+    const page = await getSuccessBody(requestPage(client, cursor));
+    pages.push(page.items);
+    cursor = page.nextCursor;
+  } while (cursor);
+  return pages;
+}
+
+it("continues between two statements of one child", async () => {
+  const fixture = await createTrackedChild(server);
+  const guardianClient = await createSecondGuardian(server, fixture);
+  await createSignedAgreement(fixture, { schedule: { monday: "full" } });
+  await createSignedAgreement({ ...fixture, guardianClient }, { schedule: { tuesday: "full" } });
+  await createChild(fixture.managerClient, { groupId: fixture.group.id, firstName: "Noah" });
+  const [first, second, third] = await listStatements(fixture.managerClient);
+
+  expect(await listPages(fixture.managerClient)).toEqual([[first], [second], [third]]);
+});
+
+it("fills a page after children who have no statement", async () => {
+  const { managerClient, group } = await createTrackedChild(server);
+  for (const firstName of ["Adam", "Alice", "Arthur"]) {
+    await createChild(managerClient, { groupId: group.id, firstName, startDate: "2027-03-01" });
+  }
+
+  expect(await listPages(managerClient)).toMatchObject([[{ childName: "Léa Tremblay" }]]);
+});
+
+it("reads no attendance of the children of later pages", async () => {
+  const { managerClient, group } = await createTrackedChild(server);
+  await createChild(managerClient, { groupId: group.id, firstName: "Noah" });
+  await createChild(managerClient, { groupId: group.id, firstName: "Zoé" });
+  const querySpy = vi.spyOn(pg.Pool.prototype, "query");
+  onTestFinished(() => querySpy.mockRestore());
+
+  await requestPage(managerClient).expect(200);
+
+  const loadedRows = JSON.stringify(querySpy.mock.settledResults.map(({ value }) => value.rows));
+  expect(loadedRows).toContain("Léa");
+  expect(loadedRows).not.toContain("Zoé");
+});
+
+it("rejects the cursor of another facility", async () => {
+  const { managerClient, group } = await createTrackedChild(server);
+  await createChild(managerClient, { groupId: group.id, firstName: "Noah" });
+  const { nextCursor } = await getSuccessBody(requestPage(managerClient));
+  const otherFacility = await createTrackedChild(server);
+
+  expectError(await requestPage(otherFacility.managerClient, nextCursor), 422, "VALIDATION_FAILED");
+});
