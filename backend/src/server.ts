@@ -24,6 +24,7 @@ async function main(): Promise<void> {
   process.on("uncaughtException", (error) => exitWithFatalLog(logger, "Uncaught exception", { err: error }));
 
   const backend = await startBackend(options);
+  await backend.context.loadTotpKey();
   const worker = await startWorker(backend.context);
   const shutdownSignal = Promise.race([once(process, "SIGTERM"), once(process, "SIGINT")]);
   logger.info({ port: backend.port, region: settings.region }, "Backend is listening");

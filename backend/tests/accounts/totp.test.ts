@@ -1,15 +1,21 @@
-import { randomUUID } from "node:crypto";
+import { randomBytes, randomUUID } from "node:crypto";
 import { enableTotp, generateTotpCode, postUserLogin, startTotpSetup } from "@nidelle/dev/testing/accountFixtures";
 import { TEST_PASSWORD } from "@nidelle/dev/testing/constants";
 import { createClient, createFacility } from "@nidelle/dev/testing/fixtures";
 import { pino } from "pino";
 import { describe, expect, it } from "vitest";
+import { createMemoryFileStorage } from "../../../dev/server/standIns/fileStorage";
+import { encryptText } from "../../src/utils/crypto";
 import { expectError } from "../support/assertions";
 import { listTablesContaining } from "../support/databaseSearch";
 import { setUpTestServer } from "../support/server";
 
 const logLines = [];
-const server = await setUpTestServer({ logger: pino({ level: "debug" }, { write: (line) => logLines.push(line) }) });
+const storedFiles = new Map();
+const server = await setUpTestServer({
+  fileStorage: createMemoryFileStorage(storedFiles),
+  logger: pino({ level: "debug" }, { write: (line) => logLines.push(line) }),
+});
 const password = TEST_PASSWORD;
 
 async function createTotpManager() {
@@ -18,9 +24,38 @@ async function createTotpManager() {
   return { manager, managerClient, postCode, ...(await enableTotp(managerClient)) };
 }
 
+async function storeSecret({ authId }, secret, encryptionKey = storedFiles.get("security/totp-key")) {
+  const statement = "UPDATE auth_accounts SET totp_secret = $1 WHERE id = $2";
+  await server.queryRows(statement, [encryptText(encryptionKey, secret), authId]);
+}
+
 async function listSubjects({ email }) {
   return (await server.listEmails(email)).map(({ subject }) => subject);
 }
+
+describe("encryption", () => {
+  it("keeps a pending secret out of every table", async () => {
+    const { managerClient } = await createFacility(server);
+
+    const { secret } = await startTotpSetup(managerClient);
+
+    expect(await listTablesContaining(server, secret)).toEqual([]);
+  });
+
+  it("accepts a code during a storage outage", async () => {
+    const { postCode, totpCode } = await createTotpManager();
+    await server.setStorageAvailable(false);
+
+    expect((await postCode(totpCode)).status).toBe(200);
+  });
+
+  it("accepts a recovery code when the secret's key is lost", async () => {
+    const { manager, postCode, secret, recoveryCodes } = await createTotpManager();
+    await storeSecret(manager, secret, randomBytes(32));
+
+    expect((await postCode(recoveryCodes[0])).status).toBe(200);
+  });
+});
 
 describe("setup", () => {
   it("returns a base32 secret and its otpauth URI", async () => {
@@ -87,7 +122,7 @@ describe("setup", () => {
 
     const [recoveryCode] = renewal.body.recoveryCodes;
     expect(await server.queryRows("SELECT FROM idempotency_keys WHERE user_id = $1", [manager.id])).toEqual([]);
-    expect(await listTablesContaining(server, secret)).toEqual(["auth_accounts"]);
+    expect(await listTablesContaining(server, secret)).toEqual([]);
     expect(await listTablesContaining(server, recoveryCode)).toEqual([]);
     expect(logLines.join()).toContain("/auth/totp/confirm");
     expect(logLines.join()).not.toMatch(new RegExp([secret, password, recoveryCode, recoveryCodes[0]].join("|")));
@@ -110,9 +145,7 @@ describe("login", () => {
 
   it("accepts the SHA-1 test vector of RFC 6238", async () => {
     const { manager, postCode } = await createTotpManager();
-    await server.queryRows("UPDATE auth_accounts SET totp_secret = 'GEZDGNBVGY3TQOJQGEZDGNBVGY3TQOJQ' WHERE id = $1", [
-      manager.authId,
-    ]);
+    await storeSecret(manager, "GEZDGNBVGY3TQOJQGEZDGNBVGY3TQOJQ");
     await server.setCurrentTime("2033-05-18T03:33:20Z");
 
     expect((await postCode("279 037")).status).toBe(200);

@@ -10,13 +10,14 @@ export function getStatus(db: DatabaseClient, authId: string | null): Promise<To
 
 export interface TotpCredential {
   authId: string;
-  secret: string;
+  encryptedSecret: string;
 }
 
 /** By address, because an invited user is not linked to the account yet. */
 export function findCredential(db: DatabaseClient, email: string): Promise<TotpCredential | null> {
   return db.queryOptionalRow(sql`
-    SELECT id AS auth_id, totp_secret AS secret FROM auth_accounts WHERE email = ${email} AND totp_secret IS NOT NULL`);
+    SELECT id AS auth_id, totp_secret AS encrypted_secret FROM auth_accounts
+    WHERE email = ${email} AND totp_secret IS NOT NULL`);
 }
 
 /** Returns false unless `counter` is after the last accepted one. Only one of two concurrent calls returns true. */
@@ -35,24 +36,30 @@ export async function consumeRecoveryCode(db: DatabaseClient, authId: string, co
   return account !== null;
 }
 
-/** Stores `secret` unless the session has a pending secret. Returns the stored one, or null for a revoked session. */
+/** Stores `encryptedSecret` unless the session has one. Returns the stored one, or null for a revoked session. */
 export function findOrInsertPendingSecret(
   db: DatabaseClient,
   sessionId: string,
-  secret: string,
-): Promise<{ secret: string } | null> {
+  encryptedSecret: string,
+): Promise<{ encryptedSecret: string } | null> {
   return db.queryOptionalRow(sql`
-    UPDATE sessions SET pending_totp_secret = coalesce(pending_totp_secret, ${secret})
-    WHERE id = ${sessionId} RETURNING pending_totp_secret AS secret`);
+    UPDATE sessions SET pending_totp_secret = coalesce(pending_totp_secret, ${encryptedSecret})
+    WHERE id = ${sessionId} RETURNING pending_totp_secret AS encrypted_secret`);
 }
 
-export function findPendingSecret(db: DatabaseClient, sessionId: string): Promise<{ secret: string } | null> {
+export function findPendingSecret(db: DatabaseClient, sessionId: string): Promise<{ encryptedSecret: string } | null> {
   return db.queryOptionalRow(sql`
-    SELECT pending_totp_secret AS secret FROM sessions WHERE id = ${sessionId} AND pending_totp_secret IS NOT NULL`);
+    SELECT pending_totp_secret AS encrypted_secret FROM sessions
+    WHERE id = ${sessionId} AND pending_totp_secret IS NOT NULL`);
 }
 
 export async function deletePendingSecret(db: DatabaseClient, sessionId: string): Promise<void> {
   await db.executeStatement(sql`UPDATE sessions SET pending_totp_secret = NULL WHERE id = ${sessionId}`);
+}
+
+/** Serializes the instances that read or create the key. */
+export async function lockEncryptionKey(db: DatabaseClient): Promise<void> {
+  await db.executeStatement(sql`SELECT pg_advisory_xact_lock(hashtextextended('totp-key', 0))`);
 }
 
 export async function lockAccount(db: DatabaseClient, authId: string | null): Promise<void> {
@@ -62,11 +69,12 @@ export async function lockAccount(db: DatabaseClient, authId: string | null): Pr
 export async function updateSecret(
   db: DatabaseClient,
   authId: string | null,
-  secret: string,
+  encryptedSecret: string,
   lastCounter: number,
 ): Promise<void> {
   await db.executeStatement(sql`
-    UPDATE auth_accounts SET totp_secret = ${secret}, last_totp_counter = ${lastCounter} WHERE id = ${authId}`);
+    UPDATE auth_accounts SET totp_secret = ${encryptedSecret}, last_totp_counter = ${lastCounter}
+    WHERE id = ${authId}`);
 }
 
 export async function updateRecoveryCodes(

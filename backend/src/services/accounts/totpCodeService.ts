@@ -3,7 +3,7 @@ import { Secret, TOTP } from "otpauth";
 import { DomainError } from "../../domainError";
 import * as totpRepository from "../../repositories/accounts/totpRepository";
 import type { TotpCredential } from "../../repositories/accounts/totpRepository";
-import { computeSha256 } from "../../utils/crypto";
+import { computeSha256, decryptText } from "../../utils/crypto";
 import type { SystemContext } from "../serviceContext";
 import * as securityNoticeService from "./securityNoticeService";
 import * as throttleService from "./throttleService";
@@ -31,16 +31,27 @@ export async function replaceRecoveryCodes({ db }: SystemContext, authId: string
   return codes;
 }
 
-/** Returns the time step for which `secret` generates `code`, or null when no step near the current time does. */
-export function findCodeCounter({ clock }: SystemContext, secret: string, code: string): number | null {
+/** Returns the time step for which the secret generates `code`, or null when no step near the current time does. */
+export function findCodeCounter(
+  { clock, logger }: SystemContext,
+  encryptionKey: Buffer,
+  encryptedSecret: string,
+  code: string,
+): number | null {
+  const secret = decryptText(encryptionKey, encryptedSecret);
+  if (secret === null) {
+    logger.error("A TOTP secret was encrypted with another key; only the account's recovery codes are accepted");
+    return null;
+  }
   const totp = new TOTP({ secret });
   const timestamp = clock.getCurrentTime().getTime();
   const delta = totp.validate({ token: removeSeparators(code), timestamp, window: CLOCK_DRIFT_STEP_COUNT });
   return delta === null ? null : totp.counter({ timestamp }) + delta;
 }
 
-function consumeCode(context: SystemContext, { authId, secret }: TotpCredential, code: string): Promise<boolean> {
-  const counter = findCodeCounter(context, secret, code);
+async function consumeCode(context: SystemContext, credential: TotpCredential, code: string): Promise<boolean> {
+  const { authId, encryptedSecret } = credential;
+  const counter = findCodeCounter(context, await context.loadTotpKey(), encryptedSecret, code);
   return counter === null
     ? totpRepository.consumeRecoveryCode(context.db, authId, hashRecoveryCode(code))
     : totpRepository.consumeCounter(context.db, authId, counter);

@@ -4,6 +4,7 @@ import { assertFound, DomainError } from "../../domainError";
 import { assertTotpEnabled } from "../../policies/totpPolicy";
 import * as totpRepository from "../../repositories/accounts/totpRepository";
 import * as userRepository from "../../repositories/facility/userRepository";
+import { decryptText, encryptText } from "../../utils/crypto";
 import * as userService from "../facility/userService";
 import { runInTransaction, type ServiceContext, type SystemContext } from "../serviceContext";
 import * as authService from "./authService";
@@ -35,14 +36,21 @@ export async function startSetup(
   input: ReauthenticationInput,
 ): Promise<TotpSetup> {
   await reauthenticateActor(context, input);
-  const pendingSetup = await totpRepository.findOrInsertPendingSecret(context.db, sessionId, new Secret().base32);
-  assertFound(pendingSetup, "Session", sessionId);
-  const { secret } = pendingSetup;
+  const encryptionKey = await context.loadTotpKey();
+  const encryptedSecret = encryptText(encryptionKey, new Secret().base32);
+  const pendingSetup = await totpRepository.findOrInsertPendingSecret(context.db, sessionId, encryptedSecret);
+  const secret = pendingSetup && decryptText(encryptionKey, pendingSetup.encryptedSecret);
+  assertFound(secret, "Pending secret of session", sessionId);
   return { secret, uri: new TOTP({ issuer: TOTP_ISSUER, label: context.actor.email, secret }).toString() };
 }
 
 /** Revokes the account's other sessions, which were opened without the new secret. */
-export function confirmSetup(sessionContext: ServiceContext, sessionId: string, code: string): Promise<RecoveryCodes> {
+export async function confirmSetup(
+  sessionContext: ServiceContext,
+  sessionId: string,
+  code: string,
+): Promise<RecoveryCodes> {
+  const encryptionKey = await sessionContext.loadTotpKey();
   return runInTransaction(sessionContext, async (context) => {
     const { db, actor } = context;
     await totpRepository.lockAccount(db, actor.authId);
@@ -50,12 +58,12 @@ export function confirmSetup(sessionContext: ServiceContext, sessionId: string, 
     if (!pendingSetup) {
       throw new DomainError("TOTP_SETUP_NOT_STARTED", "The session has no pending secret; call POST /auth/totp first");
     }
-    const counter = totpCodeService.findCodeCounter(context, pendingSetup.secret, code);
+    const counter = totpCodeService.findCodeCounter(context, encryptionKey, pendingSetup.encryptedSecret, code);
     if (counter === null) {
       throw new DomainError("TOTP_CODE_INCORRECT", "code is not a current code of the pending secret");
     }
 
-    await totpRepository.updateSecret(db, actor.authId, pendingSetup.secret, counter);
+    await totpRepository.updateSecret(db, actor.authId, pendingSetup.encryptedSecret, counter);
     await totpRepository.deletePendingSecret(db, sessionId);
     await sessionService.revokeAccountSessions(context, actor.authId, sessionId);
     await userService.recordAccountChange(context, "user.totp_enabled", actor.authId);
