@@ -3,6 +3,8 @@ import sql from "sql-template-tag";
 import type { DatabaseClient } from "../../db/databaseClient";
 import { queryPage } from "../../db/pagination";
 
+const STORAGE_LOCK_KEY = sql`hashtextextended('storage', 0)`;
+
 export interface StoredFileRecord {
   id: string;
   storageKey: string;
@@ -24,4 +26,19 @@ export function listStoredFiles(db: DatabaseClient, pageQuery: PageQuery): Promi
       ) AS recorded_hashes
     FROM media WHERE NOT EXISTS (SELECT FROM pending_files WHERE media_id = media.id)`;
   return queryPage(db, selection, { column: "storage_key", direction: "ASC" }, pageQuery);
+}
+
+/** The lock belongs to the connection of `db`, and ends with it. */
+export async function lockStorage(db: DatabaseClient): Promise<void> {
+  await db.executeStatement(sql`SELECT pg_advisory_lock(${STORAGE_LOCK_KEY})`);
+}
+
+export async function unlockStorage(db: DatabaseClient): Promise<void> {
+  await db.executeStatement(sql`SELECT pg_advisory_unlock(${STORAGE_LOCK_KEY})`);
+}
+
+export async function isStorageLocked(db: DatabaseClient): Promise<boolean> {
+  const { isLocked } = await db.queryRow<{ isLocked: boolean }>(sql`
+    SELECT NOT pg_try_advisory_xact_lock_shared(${STORAGE_LOCK_KEY}) AS is_locked`);
+  return isLocked;
 }

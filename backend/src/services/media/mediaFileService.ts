@@ -2,9 +2,12 @@ import { randomUUID } from "node:crypto";
 import { buffer } from "node:stream/consumers";
 import { addDays, listDates } from "@nidelle/contracts";
 import { DateTime } from "luxon";
+import type { Pool } from "pg";
 import { z } from "zod";
+import { createDatabaseClient } from "../../db/databaseClient";
 import { assertFound } from "../../domainError";
 import * as jobRepository from "../../repositories/operations/jobRepository";
+import * as storedFileRepository from "../../repositories/operations/storedFileRepository";
 import * as mediaRepository from "../../repositories/media/mediaRepository";
 import type { StorageKeys } from "../../repositories/media/mediaRepository";
 import { runInTransaction, type FacilityContext, type SystemContext } from "../serviceContext";
@@ -44,7 +47,32 @@ async function deleteKeys(context: SystemContext, keys: string[]): Promise<void>
   }
 }
 
-/** For files that no committed row references. */
+/** While `operation` runs, no instance deletes a file that a row references or has referenced. */
+export async function runWithStorageLock(pool: Pool, operation: () => Promise<void>): Promise<void> {
+  const connection = await pool.connect();
+  const db = createDatabaseClient(connection);
+  try {
+    await storedFileRepository.lockStorage(db);
+    await operation();
+    // Rejects if the connection, and therefore the lock, ended during `operation`.
+    await storedFileRepository.unlockStorage(db);
+  } finally {
+    connection.release(true);
+  }
+}
+
+/**
+ * The deletion of the rows has committed, so only the dump of a backup that is already running can reference `keys`.
+ * The job is retried until that backup ends.
+ */
+async function deleteUnreferencedKeys(context: SystemContext, keys: string[]): Promise<void> {
+  if (keys.length > 0 && (await storedFileRepository.isStorageLocked(context.db))) {
+    throw new Error(`storage:lock defers the deletion of keyCount=${keys.length} files`);
+  }
+  await deleteKeys(context, keys);
+}
+
+/** For files that no committed row has ever referenced. */
 export function deleteFiles(context: SystemContext, storageKeys: StorageKeys): Promise<void> {
   return deleteKeys(context, listFileKeys(storageKeys));
 }
@@ -62,7 +90,7 @@ export async function enqueueFileDeletion(context: SystemContext, deletedRows: S
 }
 
 export function runFileDeletion(context: SystemContext, payload: unknown): Promise<void> {
-  return deleteKeys(context, deleteFilesPayloadSchema.parse(payload).keys);
+  return deleteUnreferencedKeys(context, deleteFilesPayloadSchema.parse(payload).keys);
 }
 
 export async function deleteUnattachedUploads(context: SystemContext): Promise<void> {
@@ -78,6 +106,6 @@ export async function deleteOrphanedFiles(context: FacilityContext): Promise<voi
   const { db, fileStorage, facility, today } = context;
   for (const date of listDates(addDays(today, -MAX_ORPHAN_AGE_DAYS), addDays(today, -MIN_ORPHAN_AGE_DAYS))) {
     const keys = await fileStorage.listKeys(buildKeyPrefix(facility.id, date));
-    await deleteKeys(context, await mediaRepository.listUnreferencedKeys(db, keys));
+    await deleteUnreferencedKeys(context, await mediaRepository.listUnreferencedKeys(db, keys));
   }
 }
