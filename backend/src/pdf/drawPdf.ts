@@ -1,4 +1,4 @@
-import { getLocale } from "@nidelle/contracts";
+import { getLocale, joinDetails } from "@nidelle/contracts";
 import { PDF_TEXTS } from "../locales/pdfTexts";
 import { drawBlock } from "./blocks";
 import { drawPageNumber, getPageNumberArea } from "./pageNumbers";
@@ -13,7 +13,7 @@ type PdfHeading = Pick<PdfContent, "title" | "subtitle" | "isLandscape">;
 function drawHeader(canvas: PdfCanvas, { facility }: PdfContext, { title, subtitle }: PdfHeading): void {
   const { pdf } = canvas;
   canvas.writeText(facility.name, "heading");
-  canvas.writeText([facility.address, facility.phone].filter(Boolean).join(" · "), "caption");
+  canvas.writeText(joinDetails([facility.address, facility.phone]), "caption");
   pdf.rect(canvas.left, pdf.y + 6, canvas.contentWidth, 1.5).fill(PDF_COLORS.primary);
   pdf.y += 22;
   canvas.writeText(title, "title");
@@ -32,7 +32,7 @@ export function finishPdf(
 ): Promise<Buffer> {
   const texts = PDF_TEXTS[facility.language];
   const pageCount = canvas.pdf.bufferedPageRange().count;
-  const summary = [title, subtitle, facility.name].filter(Boolean).join(" · ");
+  const summary = joinDetails([title, subtitle, facility.name]);
 
   for (let pageIndex = 0; pageIndex < pageCount; pageIndex += 1) {
     canvas.pdf.switchToPage(pageIndex);

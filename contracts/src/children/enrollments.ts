@@ -16,6 +16,9 @@ export type EnrollmentTerms = z.infer<typeof enrollmentTermsSchema>;
 export const enrollmentSchema = enrollmentTermsSchema.extend({ startDate: dateSchema, endDate: dateSchema.nullable() });
 export type Enrollment = z.infer<typeof enrollmentSchema>;
 
+/** The fraction of a child-day that each day length counts for. */
+export const DAY_WEIGHTS = { full: 1, half: 0.5 };
+
 export function buildFullTimeSchedule(weekdays: readonly Weekday[]): Schedule {
   return Object.fromEntries(weekdays.map((weekday) => [weekday, "full"]));
 }

@@ -6,7 +6,7 @@ export type SpreadsheetFormat = z.infer<typeof spreadsheetFormatSchema>;
 export type CsvCell = string | number | null;
 
 /** Excel reads a CSV file as UTF-8 only when it starts with this character. */
-const BYTE_ORDER_MARK = "\uFEFF";
+export const BYTE_ORDER_MARK = "\uFEFF";
 const FORMULA_PATTERN = /^\s*[=+\-@＝＋－＠]/;
 const SEPARATORS = { fr: { field: ";", decimal: "," }, en: { field: ",", decimal: "." } };
 

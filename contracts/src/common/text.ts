@@ -113,3 +113,8 @@ export function insertNoBreakSpaces(text: string): string {
     .replace(/ (?=[?!:;»%$€])/g, NO_BREAK_SPACE)
     .replaceAll("« ", `«${NO_BREAK_SPACE}`);
 }
+
+/** Joins the parts of a subtitle with a middle dot, and omits the empty ones. */
+export function joinDetails(details: (string | number | false | null | undefined)[]): string {
+  return details.filter(Boolean).join(" · ");
+}

@@ -3,7 +3,7 @@ import type { z } from "zod";
 import type { DatePeriod } from "../absences/datePeriod";
 import { addDays, DAY_MS, getLocalDate, getWeekStart, listDates, type Formatters } from "../common";
 
-const FOUR_WEEK_DAY_COUNT = 28;
+export const FOUR_WEEK_DAY_COUNT = 28;
 
 /** Both ends are inclusive. */
 export function getPeriodDayCount({ from, to }: DatePeriod): number {

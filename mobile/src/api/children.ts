@@ -7,6 +7,10 @@ export function useChildren(): UseQueryResult<Child[]> {
   return useEndpointList(childEndpoints.listChildren, { query: {} });
 }
 
+export function useListedChild(childId: string | undefined): Child | undefined {
+  return useChildren().data?.find(({ id }) => id === childId);
+}
+
 export function useChildRecord(childId: string): UseQueryResult<ChildRecord> {
   return useEndpointQuery(childEndpoints.getChildRecord, { params: { id: childId } });
 }

@@ -1,4 +1,4 @@
-import { formatTemperature, type IllnessReport, type NotificationText } from "@nidelle/contracts";
+import { formatTemperature, joinDetails, type IllnessReport, type NotificationText } from "@nidelle/contracts";
 import type { RecipientLocale } from "../notifications/notificationTexts";
 
 const fr = {
@@ -63,9 +63,7 @@ export function buildIllnessText(
   const isPickupRequested = report.isPickupRequested && changeKind !== "deleted";
   return {
     title: `${titles[changeKind]} ${report.childName}`,
-    body: [isPickupRequested && pickupRequest, ...listFindings(locale, report), report.note]
-      .filter(Boolean)
-      .join(" · "),
+    body: joinDetails([isPickupRequested && pickupRequest, ...listFindings(locale, report), report.note]),
   };
 }
 

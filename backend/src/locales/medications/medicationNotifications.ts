@@ -1,4 +1,4 @@
-import type { Medication, MedicationDose, NotificationText } from "@nidelle/contracts";
+import { joinDetails, type Medication, type MedicationDose, type NotificationText } from "@nidelle/contracts";
 import type { RecipientLocale } from "../notifications/notificationTexts";
 import { MEDICATION_TEXTS } from "./medicationTexts";
 
@@ -21,10 +21,6 @@ const HOLD_LABELS = {
   refused: { fr: "Autorisation refusée par", en: "Authorization refused by" },
   withdrawn: { fr: "Autorisation retirée par", en: "Authorization withdrawn by" },
 };
-
-function joinDetails(details: (string | null)[]): string {
-  return details.filter(Boolean).join(" · ");
-}
 
 export function buildMedicationChangeText(
   { language }: RecipientLocale,

@@ -1,3 +1,4 @@
+import { joinDetails } from "@nidelle/contracts";
 import { PORTRAIT_TEXTS } from "../../locales/development/portraitTexts";
 import { drawBlock } from "../blocks";
 import { createCanvas, finishPdf } from "../drawPdf";
@@ -39,7 +40,7 @@ export async function drawPortraitPdf(
   }
   drawBlock(canvas, {
     type: "note",
-    text: `${texts.disclaimer}\n${[name, address, phone].filter(Boolean).join(" · ")}`,
+    text: `${texts.disclaimer}\n${joinDetails([name, address, phone])}`,
   });
   const signatureTop = Math.ceil(canvas.pdf.y);
   return { bytes: await finishPdf(canvas, context, heading), signatureTop };

@@ -1,4 +1,10 @@
-import { isDoseBackdated, type Child, type MedicationDose, type SignatureStrokes } from "@nidelle/contracts";
+import {
+  isDoseBackdated,
+  joinDetails,
+  type Child,
+  type MedicationDose,
+  type SignatureStrokes,
+} from "@nidelle/contracts";
 import { MEDICATION_TEXTS } from "../../locales/medications/medicationTexts";
 import type { PdfBlock } from "../blocks";
 import { buildChildBlocks } from "../paperwork/paperworkBlocks";
@@ -34,9 +40,7 @@ function buildDoseRow(context: PdfContext, dose: SignedDose, signatures: DoseReg
   if (cancelledAt && cancelledByUserName && cancellationReason) {
     remarks.push(texts.formatCancellation(cancelledByUserName, formatDateTime(cancelledAt), cancellationReason));
   }
-  const doseText = [cancelledAt && texts.cancelled, dose.kind === "missed" && texts.missed, dose.dose]
-    .filter(Boolean)
-    .join(" · ");
+  const doseText = joinDetails([cancelledAt && texts.cancelled, dose.kind === "missed" && texts.missed, dose.dose]);
   const strokes = signatures.find(({ id }) => id === dose.signatureId)?.strokes;
   const typedSignature = dose.signedName ? texts.formatTypedSignature(dose.signedName) : "";
   return [

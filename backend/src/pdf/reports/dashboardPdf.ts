@@ -3,6 +3,7 @@ import {
   createReportFormatters,
   formatReportPeriod,
   getLocale,
+  joinDetails,
   type Dashboard,
 } from "@nidelle/contracts";
 import { DASHBOARD_TEXTS } from "../../locales/reports/dashboardTexts";
@@ -40,7 +41,7 @@ export function buildDashboardPdfContent(context: PdfContext, dashboard: Dashboa
 
   return {
     title: texts.title,
-    subtitle: [formatReportPeriod(dashboard, formatters), groupName].filter(Boolean).join(" · "),
+    subtitle: joinDetails([formatReportPeriod(dashboard, formatters), groupName]),
     blocks: [
       { type: "fields", columnCount: fields.length, fields },
       { type: "note", text: texts.definitions },

@@ -1,5 +1,7 @@
 import {
   addDays,
+  DAY_WEIGHTS,
+  FOUR_WEEK_DAY_COUNT,
   getCalendarYear,
   getReferenceYear,
   isDateInPeriod,
@@ -13,9 +15,7 @@ import { listChildDays, type ChildDay } from "../attendance/childDayService";
 import { getApplication } from "./contributionService";
 import type { ServiceContext } from "../serviceContext";
 
-const FOUR_WEEK_DAY_COUNT = 28;
 const MAX_HALF_DAY_DURATION_MS = 4 * 3_600_000;
-const DAY_WEIGHTS = { full: 1, half: 0.5 };
 
 function getVisitDurationMs({ arrivalAt, departureAt }: Visit): number {
   return departureAt === null ? Infinity : Date.parse(departureAt) - Date.parse(arrivalAt);

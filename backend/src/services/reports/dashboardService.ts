@@ -1,6 +1,7 @@
 import {
   addDays,
   computeRate,
+  DAY_WEIGHTS,
   getValueOnDate,
   isFacilityOpen,
   listDates,
@@ -25,7 +26,6 @@ import type { ServiceContext } from "../serviceContext";
 
 /** Child-days are loaded in chunks, which bounds the memory and the time between two turns of the event loop. */
 const CHUNK_DAY_COUNT = 14;
-const DAY_WEIGHTS = { full: 1, half: 0.5 };
 
 interface ChildDayTotals {
   days: DashboardDay[];

@@ -71,6 +71,10 @@ export function useRoster(): LocalQuery<Roster> {
   return { data, error, dataUpdatedAt, refetch };
 }
 
+export function useRosterChild(childId: string): RosterChild | undefined {
+  return useRoster().data?.children.find(({ id }) => id === childId);
+}
+
 /** The roster decides which events are effective; the older history supplies their details. */
 function mergeRosterEvents(rosterEvents: LocalEvent[], historyEvents: LocalEvent[] = []): LocalEvent[] {
   return [

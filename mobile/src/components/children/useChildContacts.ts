@@ -1,12 +1,12 @@
 import { checkPickup, type PickupRules, type SafetyProfile } from "@nidelle/contracts";
-import { useRoster } from "../../api/attendance/queries";
+import { useRosterChild } from "../../api/attendance/queries";
 import { useChildRecord } from "../../api/children";
 
 type ChildContact = SafetyProfile["guardians"][number] & { isGuardian: boolean; isRestricted: boolean };
 
 /** The roster has them offline. The record has those of a child who is not on the roster. Empty for a guardian. */
 export function usePickupRestrictions(childId: string): PickupRules["restrictions"] {
-  const rosterChild = useRoster().data?.children.find(({ id }) => id === childId);
+  const rosterChild = useRosterChild(childId);
   const record = useChildRecord(childId).data;
   return rosterChild?.pickupRules.restrictions ?? record?.pickupRestrictions ?? [];
 }

@@ -1,11 +1,11 @@
-import { useChildren } from "../../api/children";
+import { useListedChild } from "../../api/children";
 import { useSession, useToday } from "../../auth/useSession";
 
 /** True when the server's departure policy rejects the user's edits of this child's data. */
 export function useIsChildReadOnly(childId: string | undefined): boolean {
   const { role } = useSession().user;
   const today = useToday();
-  const child = useChildren().data?.find(({ id }) => id === childId);
+  const child = useListedChild(childId);
   if (!child) {
     return false;
   }

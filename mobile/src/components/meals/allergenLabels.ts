@@ -1,4 +1,4 @@
-import { findPickedAllergen, listEffectiveAllergies, type SafetyProfile } from "@nidelle/contracts";
+import { findPickedAllergen, joinDetails, listEffectiveAllergies, type SafetyProfile } from "@nidelle/contracts";
 import { useTranslation } from "react-i18next";
 
 interface AllergenFormatters {
@@ -19,12 +19,10 @@ export function useAllergenFormatters(): AllergenFormatters {
   function formatDietaryNeeds({ allergies, dietRestrictions }: SafetyProfile): string {
     const allergens = listEffectiveAllergies(allergies).map(({ allergen }) => formatAllergen(allergen));
     const descriptions = dietRestrictions.map(({ description }) => description);
-    return [
+    return joinDetails([
       allergens.length > 0 && t("safety.allergySummary", { count: allergens.length, names: allergens.join(", ") }),
       descriptions.length > 0 && t("safety.dietSummary", { names: descriptions.join(", ") }),
-    ]
-      .filter(Boolean)
-      .join(" · ");
+    ]);
   }
 
   return { formatAllergen, formatDietaryNeeds };

@@ -9,7 +9,7 @@ import {
 import { useState, type ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { z } from "zod";
-import { useRoster } from "../../api/attendance/queries";
+import { useRosterChild } from "../../api/attendance/queries";
 import { useNoticeActions } from "../../api/notices/mutations";
 import { useSession, useToday } from "../../auth/useSession";
 import { AppText } from "../AppText";
@@ -69,7 +69,7 @@ export function DisputeButton({ childId, report, className }: DisputeButtonProps
   const { t } = useTranslation("notices");
   const { user } = useSession();
   const today = useToday();
-  const child = useRoster().data?.children.find(({ id }) => id === childId);
+  const child = useRosterChild(childId);
   const [isOpen, setIsOpen] = useState(false);
   const date = report.from > today ? report.from : today;
   const isInRange = date <= report.to && date <= addDays(today, ROSTER_LOOKAHEAD_DAY_COUNT);

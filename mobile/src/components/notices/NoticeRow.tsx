@@ -1,4 +1,11 @@
-import { getLocalDate, isStaff, listAllowedPeople, type FamilyNotice, type RosterChild } from "@nidelle/contracts";
+import {
+  getLocalDate,
+  isStaff,
+  joinDetails,
+  listAllowedPeople,
+  type FamilyNotice,
+  type RosterChild,
+} from "@nidelle/contracts";
 import type { ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { useIsReportUnsent } from "../../api/notices/outbox";
@@ -56,7 +63,7 @@ export function NoticeRow({ notice, child, onPress }: NoticeRowProps): ReactElem
     <ListRow
       leading={<IconTile name={NOTICE_APPEARANCES[kind].icon} tone={NOTICE_APPEARANCES[kind].tone} />}
       title={getTitle(notice)}
-      subtitle={details.filter(Boolean).join(" · ")}
+      subtitle={joinDetails(details)}
       onPress={onPress}
     >
       {note !== "" && <AppText className="w-full">{note}</AppText>}

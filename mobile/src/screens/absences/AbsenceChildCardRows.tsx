@@ -1,5 +1,5 @@
 import type { ReactElement } from "react";
-import { useRoster } from "../../api/attendance/queries";
+import { useRosterChild } from "../../api/attendance/queries";
 import { useToday } from "../../auth/useSession";
 import { AbsenceRow } from "../../components/notices/AbsenceRow";
 import { ChildNoticeRows } from "../../components/notices/ChildNoticeRows";
@@ -7,7 +7,7 @@ import { ChildNoticeRows } from "../../components/notices/ChildNoticeRows";
 /** The child's notices and next absence, those in the outbox included. */
 export function AbsenceChildCardRows({ childId }: { childId: string }): ReactElement | null {
   const today = useToday();
-  const child = useRoster().data?.children.find(({ id }) => id === childId);
+  const child = useRosterChild(childId);
   if (!child) {
     return null;
   }

@@ -7,7 +7,7 @@ import {
 } from "@nidelle/contracts";
 import type { ReactElement } from "react";
 import { useTranslation } from "react-i18next";
-import { useRoster } from "../../api/attendance/queries";
+import { useRosterChild } from "../../api/attendance/queries";
 import { useEndpointMutation, useEndpointQuery } from "../../api/useEndpoint";
 import { useSession, useToday } from "../../auth/useSession";
 import { Avatar } from "../../components/Avatar";
@@ -69,7 +69,7 @@ function AbsenceActions({ absence }: { absence: Absence }): ReactElement {
 }
 
 function AbsenceDisputes({ absence }: { absence: Absence }): ReactElement | null {
-  const child = useRoster().data?.children.find(({ id }) => id === absence.childId);
+  const child = useRosterChild(absence.childId);
   const disputes = (child?.notices ?? []).filter(
     ({ kind, date, endDate }) => kind === "dispute" && date <= absence.to && endDate >= absence.from,
   );

@@ -3,8 +3,8 @@ import { useState, type ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import type { AttendanceSubject } from "../../api/attendance/mutations";
 import { isEffectiveEvent, type LocalEvent } from "../../api/attendance/outbox";
-import { useDayEvents, useRoster } from "../../api/attendance/queries";
-import { useChildren } from "../../api/children";
+import { useDayEvents, useRosterChild } from "../../api/attendance/queries";
+import { useListedChild } from "../../api/children";
 import { useSession, useToday } from "../../auth/useSession";
 import { Button } from "../../components/Button";
 import { Card } from "../../components/Card";
@@ -23,8 +23,8 @@ interface ChildDate {
 function useEditableSubject({ childId, date }: ChildDate, events: LocalEvent[] | undefined): AttendanceSubject | null {
   const { user } = useSession();
   const isEditable = date < useToday() ? user.role === "manager" : isStaff(user);
-  const rosterChild = useRoster().data?.children.find(({ id }) => id === childId);
-  const listedChild = useChildren().data?.find(({ id }) => id === childId);
+  const rosterChild = useRosterChild(childId);
+  const listedChild = useListedChild(childId);
   const child = rosterChild ?? (listedChild && { ...listedChild, pickupRules: null });
   if (!isEditable || !child || !events || listedChild?.isErased) {
     return null;

@@ -3,6 +3,7 @@ import {
   dateSchema,
   getLocalDate,
   getLocalTime,
+  joinDetails,
   timeSchema,
   type CreateAttendanceEventInput,
 } from "@nidelle/contracts";
@@ -30,7 +31,7 @@ function RejectedEventForm({ entry }: { entry: OutboxEntry<CreateAttendanceEvent
   const { formatTime } = useFormatters();
   const outbox = useOutbox();
   const { id, body, description } = entry;
-  const title = [t(`eventTypes.${body.type}`), description.values?.name].filter(Boolean).join(" · ");
+  const title = joinDetails([t(`eventTypes.${body.type}`), description.values?.name]);
   const form = useSchemaForm(eventTimeSchema, {
     date: getLocalDate(body.at, timezone),
     time: getLocalTime(body.at, timezone),

@@ -1,4 +1,4 @@
-import { isStaff, matchesSearch, type EmailRecipient, type Group } from "@nidelle/contracts";
+import { isStaff, joinDetails, matchesSearch, type EmailRecipient, type Group } from "@nidelle/contracts";
 import { useState, type ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { AppText } from "../../components/AppText";
@@ -35,7 +35,7 @@ export function RecipientSheet({
     const names = isStaff(recipient)
       ? groups.filter((group) => recipient.groupIds.includes(group.id)).map((group) => group.name)
       : recipient.childFirstNames;
-    return [t(`common:roles.${recipient.role}`), names.join(", ")].filter(Boolean).join(" · ");
+    return joinDetails([t(`common:roles.${recipient.role}`), names.join(", ")]);
   }
 
   const matchingRecipients = recipients.filter((recipient) =>

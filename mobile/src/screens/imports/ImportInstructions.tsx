@@ -1,4 +1,4 @@
-import { BYTES_PER_MEGABYTE, MAX_ROSTER_FILE_BYTES, MAX_ROSTER_ROW_COUNT } from "@nidelle/contracts";
+import { BYTE_ORDER_MARK, BYTES_PER_MEGABYTE, MAX_ROSTER_FILE_BYTES, MAX_ROSTER_ROW_COUNT } from "@nidelle/contracts";
 import type { ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { AppText } from "../../components/AppText";
@@ -10,8 +10,6 @@ import { ScrollContent } from "../../components/layout/ScrollContent";
 import { useToast } from "../../components/Toast";
 import { useAdapters } from "../../runtime/useRuntime";
 
-/** Excel reads a CSV file as UTF-8 only when it starts with this character. */
-const BYTE_ORDER_MARK = "\uFEFF";
 const COLUMN_TOPICS = [
   { name: "identity", icon: "happy", tone: "primary" },
   { name: "enrollment", icon: "calendar", tone: "attendance" },

@@ -1,4 +1,4 @@
-import { getFullName, type RosterImportRow } from "@nidelle/contracts";
+import { getFullName, joinDetails, type RosterImportRow } from "@nidelle/contracts";
 import type { ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { Avatar } from "../../components/Avatar";
@@ -25,7 +25,7 @@ export function ImportedChildCard({ row, ...optionsProps }: OptionsProps & { row
     .filter(({ canPickUp }) => !canPickUp)
     .map(({ name }) => name);
   const enrollmentLines = [
-    [row.groupName, formatSchedule(schedule)].filter(Boolean).join(" · "),
+    joinDetails([row.groupName, formatSchedule(schedule)]),
     ...(row.isStartConfirmed ? [periodLine] : []),
   ];
   const lines = [

@@ -1,4 +1,4 @@
-import { isStaff, type LogbookEntry, type LogbookThreadKey } from "@nidelle/contracts";
+import { isStaff, joinDetails, type LogbookEntry, type LogbookThreadKey } from "@nidelle/contracts";
 import { useState, type ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { View } from "react-native";
@@ -35,7 +35,7 @@ function CommentRow({ comment, thread }: { comment: LocalComment; thread: Logboo
         <AppText variant="strong">{comment.authorName}</AppText>
         <AppText>{comment.body}</AppText>
         <AppText variant="caption" color="secondary">
-          {details.filter(Boolean).join(" · ")}
+          {joinDetails(details)}
         </AppText>
         {comment.entries && <UnsentMark entries={comment.entries} />}
       </View>

@@ -1,5 +1,6 @@
 import {
   isSleepSection,
+  joinDetails,
   LOGBOOK_PRESETS,
   logbookEndpoints,
   MAX_LOGBOOK_SECTION_COUNT,
@@ -44,7 +45,7 @@ function SectionList({ version, sections }: LogbookTemplate): ReactElement {
     const values =
       options.map((option) => formatOption(option, unit)).join(", ") || t(`template.fieldTypes.${fieldType}`);
     const groupNames = groupOptions.filter(({ value }) => groupIds.includes(value)).map(({ label }) => label);
-    return [groupNames.join(", "), values].filter(Boolean).join(" · ");
+    return joinDetails([groupNames.join(", "), values]);
   }
 
   function moveSection(index: number, targetIndex: number): void {

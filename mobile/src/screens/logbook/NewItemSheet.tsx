@@ -1,7 +1,7 @@
 import { getFullName, isSectionForGroup, type LogbookItem, type LogbookSection } from "@nidelle/contracts";
 import { useState, type ReactElement, type ReactNode } from "react";
 import { useTranslation } from "react-i18next";
-import { useRoster } from "../../api/attendance/queries";
+import { useRosterChild } from "../../api/attendance/queries";
 import { useLogbookTemplate } from "../../api/logbook/queries";
 import { useToday } from "../../auth/useSession";
 import { Card } from "../../components/Card";
@@ -60,7 +60,7 @@ export function NewItemSheet({ child, date, onClose, children }: NewItemSheetPro
   const { t } = useTranslation("logbook");
   const today = useToday();
   const templateQuery = useLogbookTemplate();
-  const groupId = useRoster().data?.children.find(({ id }) => id === child.id)?.groupId;
+  const groupId = useRosterChild(child.id)?.groupId;
   const template = templateQuery.data;
   const sections = sortSections(
     template?.sections.filter((section) => !groupId || isSectionForGroup(section, groupId)) ?? [],

@@ -1,4 +1,4 @@
-import { containsAllergen, getFullName, type MealCheck } from "@nidelle/contracts";
+import { containsAllergen, getFullName, joinDetails, type MealCheck } from "@nidelle/contracts";
 import type { ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { View } from "react-native";
@@ -51,9 +51,7 @@ function CheckRecord({ check, plate, runAction }: CheckRecordProps): ReactElemen
         {check.fitsDiet && <AppText>{t("check.fitsDiet")}</AppText>}
         {check.ingredientsChecked && <AppText>{t("check.ingredientsChecked")}</AppText>}
         <AppText variant="caption" color="secondary">
-          {[check.checkedByName, formatTime(check.checkedAt), check.room !== plate.room && check.room]
-            .filter(Boolean)
-            .join(" · ")}
+          {joinDetails([check.checkedByName, formatTime(check.checkedAt), check.room !== plate.room && check.room])}
         </AppText>
       </View>
       <IconButton
@@ -85,7 +83,7 @@ export function PlateCard({ meal, plate, runAction, onOpenDialog }: PlateActionP
             </View>
           }
           title={childName}
-          subtitle={[plate.groupName, plate.room].filter(Boolean).join(" · ")}
+          subtitle={joinDetails([plate.groupName, plate.room])}
           onPress={() => navigation.navigate("SafetyCard", { childId })}
         >
           {plate.isPresent && <ChildLocationBadge childId={childId} />}

@@ -1,4 +1,4 @@
-import type { Child, Home } from "@nidelle/contracts";
+import { joinDetails, type Child, type Home } from "@nidelle/contracts";
 import type { ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { Pressable, useWindowDimensions, View } from "react-native";
@@ -32,9 +32,7 @@ export function MediaChildCardRows({ home, child, isLarge }: MediaChildCardRowsP
   }
 
   const newCount = home.media.newMedia.find(({ childId }) => childId === child.id)?.itemCount ?? 0;
-  const caption = [item.date !== home.roster.date && formatDate(item.date, "short"), item.caption]
-    .filter(Boolean)
-    .join(" · ");
+  const caption = joinDetails([item.date !== home.roster.date && formatDate(item.date, "short"), item.caption]);
   const openViewer = (): void => navigation.navigate("GalleryViewer", { childId: child.id, mediaId: item.id });
   const openGallery = (): void => navigation.navigate("Gallery", { childId: child.id });
 

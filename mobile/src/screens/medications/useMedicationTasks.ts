@@ -5,6 +5,7 @@ import {
   isSlotSuperseded,
   isStaff,
   isWeightConfirmationDue,
+  joinDetails,
   listDoseSlots,
   listUpcomingDoseInstants,
   truncateToMinute,
@@ -133,9 +134,7 @@ function useIllnessTasks(): HomeTasks {
       icon: "thermometer",
       tone: "warning",
       title: t(isRecheckDue ? "home.recheck" : "home.illness", { name: report.childName }),
-      subtitle: [report.isPickupRequested && t("illness.pickupRequested"), formatSummary(report)]
-        .filter(Boolean)
-        .join(" · "),
+      subtitle: joinDetails([report.isPickupRequested && t("illness.pickupRequested"), formatSummary(report)]),
       onPress: () => navigation.navigate("Illness", { childId: report.childId }),
     };
   });

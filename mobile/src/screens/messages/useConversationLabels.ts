@@ -1,4 +1,4 @@
-import { isStaff, type Conversation } from "@nidelle/contracts";
+import { isStaff, joinDetails, type Conversation } from "@nidelle/contracts";
 import { useTranslation } from "react-i18next";
 import { useOnlineUserIds } from "../../api/messages/queries";
 import { useSession } from "../../auth/useSession";
@@ -34,7 +34,7 @@ export function useConversationLabels(conversation: Conversation): ConversationL
 
   return {
     title: title || (isOwnDefault ? t("thread.team") : names),
-    subtitle: [title && names, childLabel].filter(Boolean).join(" · "),
+    subtitle: joinDetails([title && names, childLabel]),
     avatar:
       (isStaff(user) || isOwnDefault) && childId && childName
         ? { personId: childId, name: childName }

@@ -1,4 +1,4 @@
-import { getExpectedTime, getFullName, listDayNotices } from "@nidelle/contracts";
+import { getExpectedTime, getFullName, joinDetails, listDayNotices } from "@nidelle/contracts";
 import { useMutation } from "@tanstack/react-query";
 import type { ReactElement } from "react";
 import { useTranslation } from "react-i18next";
@@ -44,7 +44,7 @@ export function MissingChildCard({ child, groupName }: { child: MissingChild; gr
       <ListRow
         leading={<Avatar personId={child.id} name={getFullName(child)} />}
         title={getFullName(child)}
-        subtitle={[groupName, t("missingChildren.expectedAt", { time: expectedTime })].filter(Boolean).join(" · ")}
+        subtitle={joinDetails([groupName, t("missingChildren.expectedAt", { time: expectedTime })])}
         onPress={() => navigation.navigate("Child", { childId: child.id, date })}
       >
         {resolvedAt && (

@@ -1,4 +1,4 @@
-import type { UnreachedRecipient } from "@nidelle/contracts";
+import { joinDetails, type UnreachedRecipient } from "@nidelle/contracts";
 import type { ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { useHome } from "../../api/home";
@@ -24,7 +24,7 @@ function RecipientCard({ recipient }: { recipient: UnreachedRecipient }): ReactE
       <ListRow
         leading={<Avatar personId={id} name={name} />}
         title={name}
-        subtitle={[childFirstNames.join(", "), formatShortDateTime(notifiedAt)].filter(Boolean).join(" · ")}
+        subtitle={joinDetails([childFirstNames.join(", "), formatShortDateTime(notifiedAt)])}
         trailing={phone && <CallButton name={name} phone={phone} />}
         onPress={() => navigation.navigate("UserRecord", { userId: id })}
       >

@@ -1,4 +1,11 @@
-import { offlineEndpoints, getFullName, reasonSchema, type Conflict, type ConflictListQuery } from "@nidelle/contracts";
+import {
+  joinDetails,
+  offlineEndpoints,
+  getFullName,
+  reasonSchema,
+  type Conflict,
+  type ConflictListQuery,
+} from "@nidelle/contracts";
 import { useState, type ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { View } from "react-native";
@@ -50,9 +57,7 @@ function ConflictCard({ conflict, onResolve }: { conflict: Conflict; onResolve()
   const { formatDateTime } = useFormatters();
   const { kind, event, edit, target } = conflict;
   const detailLines = [
-    [event ? t(`attendance:eventTypes.${event.type}`) : conflict.subject, formatDateTime(conflict.at)]
-      .filter(Boolean)
-      .join(" · "),
+    joinDetails([event ? t(`attendance:eventTypes.${event.type}`) : conflict.subject, formatDateTime(conflict.at)]),
     event?.pickupName && t("attendance:pickup.with", { name: event.pickupName }),
     t("attendance:history.recordedBy", { name: conflict.authorName }),
     event?.isSuperseded && t("conflicts.superseded"),

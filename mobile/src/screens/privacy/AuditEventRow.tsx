@@ -1,6 +1,7 @@
 import {
   AUDIT_ACTIONS_BY_CATEGORY,
   AUDIT_CATEGORIES,
+  joinDetails,
   type AuditAction,
   type AuditCategory,
   type AuditEvent,
@@ -34,7 +35,7 @@ export function AuditEventRow({ event }: { event: AuditEvent }): ReactElement {
   const { t } = useTranslation(["privacy", "auditActions"]);
   const { formatDateTime } = useFormatters();
   const { icon, tone } = CATEGORY_APPEARANCES[getCategory(event.action)];
-  const target = [event.childName, event.subject].filter(Boolean).join(" · ");
+  const target = joinDetails([event.childName, event.subject]);
   return (
     <Card className="flex-row items-start gap-3 px-4 py-3">
       <IconTile name={icon} tone={tone} />

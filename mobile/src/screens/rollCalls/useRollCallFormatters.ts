@@ -1,4 +1,4 @@
-import type { RollCallKind, RollCallPerson } from "@nidelle/contracts";
+import { joinDetails, type RollCallKind, type RollCallPerson } from "@nidelle/contracts";
 import { useTranslation } from "react-i18next";
 import { useRoster } from "../../api/attendance/queries";
 import { useLocationFormatter } from "../../i18n/useLocationFormatter";
@@ -17,12 +17,12 @@ export function useRollCallFormatters(): RollCallFormatters {
   return {
     formatTitle(kind, groupId) {
       const group = groups.find(({ id }) => id === groupId);
-      return [t(`kinds.${kind}`), group?.name].filter(Boolean).join(" · ");
+      return joinDetails([t(`kinds.${kind}`), group?.name]);
     },
     formatLastLocation({ kind, groupId, isOnBreak }) {
       const group = groups.find(({ id }) => id === groupId);
       const location = group ? formatLocation(group) : kind === "staff" && t("outsideRooms");
-      return [kind === "staff" && t("staff"), isOnBreak && t("onBreak"), location].filter(Boolean).join(" · ");
+      return joinDetails([kind === "staff" && t("staff"), isOnBreak && t("onBreak"), location]);
     },
   };
 }

@@ -1,4 +1,4 @@
-import { deriveAttendanceDay, getFullName, MIN_LOOKUP_SEARCH_LENGTH } from "@nidelle/contracts";
+import { deriveAttendanceDay, getFullName, joinDetails, MIN_LOOKUP_SEARCH_LENGTH } from "@nidelle/contracts";
 import { useState, type ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { AppText } from "../../components/AppText";
@@ -62,7 +62,7 @@ function LookupRow({ child, rooms, groupId }: LookupRowProps): ReactElement {
         )
       }
       title={name}
-      subtitle={details.filter(Boolean).join(" · ")}
+      subtitle={joinDetails(details)}
       trailing={
         !isInRoom && (
           <Button

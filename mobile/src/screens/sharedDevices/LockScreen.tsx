@@ -1,3 +1,4 @@
+import { joinDetails } from "@nidelle/contracts";
 import { useState, type ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { View } from "react-native";
@@ -37,7 +38,7 @@ function useRoomSummary(groupId: string): string {
     isOffline && t("lock.offline"),
     unsentCount > 0 && t("offline:deviceNotice.title", { count: unsentCount }),
   ];
-  return parts.filter(Boolean).join(" · ");
+  return joinDetails(parts);
 }
 
 function RollCallNotices(): ReactElement {

@@ -1,4 +1,4 @@
-import { statementEndpoints, type Balance, type IssuedStatement, type Payment } from "@nidelle/contracts";
+import { joinDetails, statementEndpoints, type Balance, type IssuedStatement, type Payment } from "@nidelle/contracts";
 import { useQueryClient } from "@tanstack/react-query";
 import { useState, type ReactElement } from "react";
 import { useTranslation } from "react-i18next";
@@ -53,7 +53,7 @@ function PaymentRow({ payment, onPress }: { payment: Payment; onPress?: () => vo
   return (
     <ListRow
       title={formatDate(payment.paidOn)}
-      subtitle={details.filter(Boolean).join(" · ")}
+      subtitle={joinDetails(details)}
       value={formatCents(payment.amountCents)}
       onPress={onPress}
     />

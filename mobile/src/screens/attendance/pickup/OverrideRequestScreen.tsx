@@ -1,7 +1,7 @@
 import { attendanceEndpoints, checkPickup, getFullName, type OverrideRequest } from "@nidelle/contracts";
 import type { ReactElement } from "react";
 import { useTranslation } from "react-i18next";
-import { useRoster } from "../../../api/attendance/queries";
+import { useRosterChild } from "../../../api/attendance/queries";
 import { useEndpointMutation, useEndpointQuery } from "../../../api/useEndpoint";
 import { useSession } from "../../../auth/useSession";
 import { AppText } from "../../../components/AppText";
@@ -24,7 +24,7 @@ function PendingRequestActions({ request }: { request: OverrideRequest }): React
   const { t } = useTranslation("attendance");
   const isManager = useSession().user.role === "manager";
   const closeRequest = useEndpointMutation(attendanceEndpoints.closeOverrideRequest);
-  const child = useRoster().data?.children.find(({ id }) => id === request.childId);
+  const child = useRosterChild(request.childId);
   const isRestricted = child && checkPickup(request.pickupName, child.pickupRules) === "restricted";
 
   return (

@@ -1,4 +1,4 @@
-import type { MergedPerson } from "@nidelle/contracts";
+import { joinDetails, type MergedPerson } from "@nidelle/contracts";
 import type { ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { View } from "react-native";
@@ -27,7 +27,7 @@ export function MergedPersonCard({ person, isRetained, onChange }: MergedPersonC
       <ListRow
         leading={<Avatar personId={person.id} name={person.name} />}
         title={person.name}
-        subtitle={[person.relation, person.contactDetail].filter(Boolean).join(" · ")}
+        subtitle={joinDetails([person.relation, person.contactDetail])}
       >
         {person.kind === "guardian" && !person.isExcluded && (
           <Badge icon="eye-outline" tone="primary" label={t("merge.accessBadge")} />

@@ -1,4 +1,4 @@
-import { getFullName } from "@nidelle/contracts";
+import { getFullName, joinDetails } from "@nidelle/contracts";
 import type { ReactElement, ReactNode } from "react";
 import { useTranslation } from "react-i18next";
 import { View } from "react-native";
@@ -39,7 +39,7 @@ function useSummaryText({ details, rosterEntry }: PageChild): string {
   const location = group && group.location !== "room" && formatLocation(group);
   const enrollmentStatus = details && t(details.isCancelled ? "cancellation.badge" : `statuses.${details.status}`);
   const status = rosterEntry ? formatStatus(rosterEntry) : enrollmentStatus;
-  return [details && formatAge(details.birthDate), status, location].filter(Boolean).join(" · ");
+  return joinDetails([details && formatAge(details.birthDate), status, location]);
 }
 
 /** Fits a header. `overlay` covers the texts. */

@@ -1,7 +1,7 @@
 import { isStaff, type Child, type ResourceName } from "@nidelle/contracts";
 import { useQueryClient } from "@tanstack/react-query";
 import { useRoster } from "../../../api/attendance/queries";
-import { useChildRecord, useChildren } from "../../../api/children";
+import { useChildRecord, useListedChild } from "../../../api/children";
 import { invalidateResource } from "../../../api/invalidation";
 import { hasErrorCode } from "../../../api/requestError";
 import { useSession, useToday } from "../../../auth/useSession";
@@ -22,7 +22,7 @@ export interface PageChild extends Pick<Child, "id" | "firstName" | "lastName"> 
 export function usePageChild(childId: string): QueryState<PageChild> {
   const queryClient = useQueryClient();
   const { data: record, error } = useChildRecord(childId);
-  const details = useChildren().data?.find(({ id }) => id === childId) ?? record;
+  const details = useListedChild(childId) ?? record;
   const rosterEntry = useRosterEntries(useRoster().data).find(({ id }) => id === childId);
   const identity = hasErrorCode(error, "NOT_FOUND") ? undefined : (details ?? rosterEntry);
   return {

@@ -10,7 +10,7 @@ import { useMutation } from "@tanstack/react-query";
 import { useEffect, useEffectEvent, type ReactElement } from "react";
 import { useController } from "react-hook-form";
 import { useTranslation } from "react-i18next";
-import { useChildren } from "../../../api/children";
+import { useListedChild } from "../../../api/children";
 import { RequestError } from "../../../api/requestError";
 import { useSession } from "../../../auth/useSession";
 import { Avatar } from "../../../components/Avatar";
@@ -91,7 +91,7 @@ export function ObservationForm<StoredRecord>({
   const outbox = useOutbox();
   const { media, clock } = useAdapters();
   const { showToast, showError } = useToast();
-  const child = useChildren().data?.find(({ id }) => id === childId);
+  const child = useListedChild(childId);
   const form = useSchemaForm(observationFormSchema, getValues(record));
   const { control } = form;
   const notesField = useController({ control, name: "notes" }).field;

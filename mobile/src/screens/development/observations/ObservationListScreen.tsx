@@ -2,7 +2,7 @@ import { developmentEndpoints, listDomains, listScoredCriteria, type Observation
 import type { ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { Pressable, View } from "react-native";
-import { useChildren } from "../../../api/children";
+import { useListedChild } from "../../../api/children";
 import { CREATE_OBSERVATION, DELETE_OBSERVATION, usePendingEditApplier } from "../../../api/development";
 import { useEndpointPages } from "../../../api/useEndpoint";
 import { AppText } from "../../../components/AppText";
@@ -94,7 +94,7 @@ export function ObservationListScreen({ route }: ScreenProps<"ObservationList">)
   const { childId } = route.params;
   const { t } = useTranslation("development");
   const navigation = useAppNavigation();
-  const child = useChildren().data?.find(({ id }) => id === childId);
+  const child = useListedChild(childId);
   return (
     <Screen
       title={child ? t("observations.childTitle", { name: child.firstName }) : t("observations.title")}

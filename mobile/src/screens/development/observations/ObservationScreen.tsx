@@ -8,7 +8,7 @@ import {
 import type { ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { View } from "react-native";
-import { useChildren } from "../../../api/children";
+import { useListedChild } from "../../../api/children";
 import { DELETE_OBSERVATION, useObservation } from "../../../api/development";
 import { useSession } from "../../../auth/useSession";
 import { AppText } from "../../../components/AppText";
@@ -67,7 +67,7 @@ function ObservationDetails({ observation }: { observation: Observation }): Reac
   const { t } = useTranslation(["development", "common"]);
   const { formatDateTime } = useFormatters();
   const { user } = useSession();
-  const child = useChildren().data?.find(({ id }) => id === observation.childId);
+  const child = useListedChild(observation.childId);
   const facts = [
     { label: t("observations.child"), value: child && getFullName(child) },
     { label: t("common:fields.date"), value: formatDateTime(observation.at) },

@@ -1,4 +1,4 @@
-import { addDays, developmentEndpoints, type WeekPlanQuery } from "@nidelle/contracts";
+import { addDays, developmentEndpoints, joinDetails, type WeekPlanQuery } from "@nidelle/contracts";
 import { useState, type ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { useEndpointMutation } from "../../../api/useEndpoint";
@@ -26,7 +26,7 @@ export function CopyWeekDialog({ source, groupOptions, onCopied, onClose }: Copy
       (copiedCount > 0 || skippedCount === 0) && t("planning.copiedCount", { count: copiedCount }),
       skippedCount > 0 && t("planning.skippedCount", { count: skippedCount }),
     ];
-    showToast({ message: messages.filter(Boolean).join(" · ") });
+    showToast({ message: joinDetails(messages) });
     onCopied(target);
   }
 

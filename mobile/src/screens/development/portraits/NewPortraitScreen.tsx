@@ -1,7 +1,7 @@
 import { createPortraitSchema, developmentEndpoints, getFullName, getPortraitPeriod } from "@nidelle/contracts";
 import type { ReactElement } from "react";
 import { useTranslation } from "react-i18next";
-import { useChildren } from "../../../api/children";
+import { useListedChild } from "../../../api/children";
 import { useEndpointMutation } from "../../../api/useEndpoint";
 import { useToday } from "../../../auth/useSession";
 import { DateTimeField } from "../../../components/form/DateTimeField";
@@ -17,7 +17,7 @@ export function NewPortraitScreen({ route }: ScreenProps<"NewPortrait">): ReactE
   const { t } = useTranslation(["development", "common"]);
   const navigation = useAppNavigation();
   const createPortrait = useEndpointMutation(developmentEndpoints.createPortrait);
-  const child = useChildren().data?.find(({ id }) => id === childId);
+  const child = useListedChild(childId);
   const today = useToday();
   const { periodStart, periodEnd } = getPortraitPeriod(dueDate ?? today);
   const form = useSchemaForm(createPortraitSchema, { childId, periodStart, periodEnd });

@@ -1,4 +1,4 @@
-import type { Home } from "@nidelle/contracts";
+import { joinDetails, type Home } from "@nidelle/contracts";
 import type { ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { View } from "react-native";
@@ -48,10 +48,7 @@ export function ManagerHome({ home }: { home: Home }): ReactElement {
   );
 
   return (
-    <Screen
-      title={facility.name}
-      header={<HomeHeader title={facility.name} subtitle={subtitleParts.filter(Boolean).join(" · ")} />}
-    >
+    <Screen title={facility.name} header={<HomeHeader title={facility.name} subtitle={joinDetails(subtitleParts)} />}>
       <ScrollContent isWide={!isEmpty} onRefresh={refetch}>
         {hasTaskColumn ? (
           <View className="flex-row gap-6">

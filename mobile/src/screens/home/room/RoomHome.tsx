@@ -1,4 +1,4 @@
-import type { Home } from "@nidelle/contracts";
+import { joinDetails, type Home } from "@nidelle/contracts";
 import type { ReactElement } from "react";
 import { ScrollView, useWindowDimensions, View } from "react-native";
 import { useRoomOverview } from "../../../api/rooms";
@@ -58,7 +58,7 @@ export function RoomHome({ home }: { home: Home }): ReactElement {
     <Screen
       title={title}
       header={
-        <HomeHeader title={title} subtitle={subtitleParts.filter(Boolean).join(" · ")}>
+        <HomeHeader title={title} subtitle={joinDetails(subtitleParts)}>
           {ownRoom && <RatioButton room={ownRoom} />}
         </HomeHeader>
       }

@@ -1,4 +1,4 @@
-import { getFullName, isSectionForGroup, type LogbookSection, type RosterChild } from "@nidelle/contracts";
+import { getFullName, isSectionForGroup, joinDetails, type LogbookSection, type RosterChild } from "@nidelle/contracts";
 import { useState, type ReactElement, type ReactNode } from "react";
 import { useTranslation } from "react-i18next";
 import { useLocalLogbookItems } from "../../../api/logbook/outbox";
@@ -38,7 +38,7 @@ function ItemHistory({ state, onEdit }: ItemHistoryProps): ReactElement | null {
         <ListRow
           key={item.id}
           title={formatValue(item)}
-          subtitle={[formatTime(item.at), item.authorName, item.note].filter(Boolean).join(" · ")}
+          subtitle={joinDetails([formatTime(item.at), item.authorName, item.note])}
           onPress={() => onEdit({ ...state, currentItem: item, item })}
         />
       ))}

@@ -1,3 +1,4 @@
+import { joinDetails } from "@nidelle/contracts";
 import type { ReactElement, ReactNode } from "react";
 import { Pressable, View } from "react-native";
 import { AppText } from "../../../components/AppText";
@@ -59,7 +60,7 @@ interface TimelineTextProps {
 }
 
 function Details({ details = [] }: Pick<TimelineTextProps, "details">): ReactElement | null {
-  const text = details.filter(Boolean).join(" · ");
+  const text = joinDetails(details);
   return text === "" ? null : (
     <AppText variant="caption" color="secondary">
       {text}

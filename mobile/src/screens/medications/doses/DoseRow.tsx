@@ -2,6 +2,7 @@ import {
   cancelDoseSchema,
   isDoseBackdated,
   isStaff,
+  joinDetails,
   MAX_DOSE_NOTE_LENGTH,
   medicationEndpoints,
   type MedicationDose,
@@ -75,7 +76,7 @@ export function DoseRow({
     isChildShown ? dose.childName : "",
     formatDateTime(dose.at),
     dose.name,
-    [dose.dose, dose.byUserName].filter(Boolean).join(" · "),
+    joinDetails([dose.dose, dose.byUserName]),
     dose.note,
     isDoseBackdated(dose) ? t("dose.recordedAt", { time: formatDoseInstant(dose.recordedAt) }) : "",
   ].filter(Boolean);

@@ -2,6 +2,7 @@ import {
   datePeriodSchema,
   formatCsv,
   getLocalTime,
+  joinDetails,
   roomEndpoints,
   type CsvCell,
   type DatePeriod,
@@ -32,7 +33,7 @@ export function HoursExportSheet({ period, onClose }: { period: DatePeriod; onCl
     const lastEvent = events.at(-1);
     const departureTime = lastEvent?.type === "departure" ? getTime(lastEvent) : null;
     const notes = [isDepartureMissing && t("hours.missingDeparture"), ...events.map((event) => event.correctionReason)];
-    const note = notes.filter(Boolean).join(" · ");
+    const note = joinDetails(notes);
     return [userName, date, getTime(events[0]), departureTime, breakMinutes, workedMinutes / 60, note];
   }
 

@@ -1,4 +1,4 @@
-import { isWorkEvent, reasonSchema, roomEndpoints, type StaffEvent } from "@nidelle/contracts";
+import { isWorkEvent, joinDetails, reasonSchema, roomEndpoints, type StaffEvent } from "@nidelle/contracts";
 import { useState, type ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { z } from "zod";
@@ -62,7 +62,7 @@ function StaffEventRow({ event, isRemovable }: { event: StaffEvent; isRemovable:
     <>
       <ListRow
         title={title}
-        subtitle={details.filter(Boolean).join(" · ")}
+        subtitle={joinDetails(details)}
         trailing={
           isRemovable && (
             <IconButton

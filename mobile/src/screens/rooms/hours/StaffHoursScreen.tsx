@@ -1,4 +1,4 @@
-import { addDays, getWeekStart, type StaffDay } from "@nidelle/contracts";
+import { addDays, getWeekStart, joinDetails, type StaffDay } from "@nidelle/contracts";
 import { useState, type ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { useSession, useToday } from "../../../auth/useSession";
@@ -35,7 +35,7 @@ function StaffDayRow({ day }: { day: StaffDay }): ReactElement {
   return (
     <ListRow
       title={capitalizeText(formatDate(date, "weekday"))}
-      subtitle={details.filter(Boolean).join(" · ")}
+      subtitle={joinDetails(details)}
       onPress={() => navigation.navigate("StaffDay", { userId, date })}
     >
       {day.isDepartureMissing && <Badge icon="warning" tone="warning" label={t("hours.missingDeparture")} />}
