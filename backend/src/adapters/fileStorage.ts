@@ -20,6 +20,12 @@ export interface FileStorage {
   listKeys(prefix: string): Promise<string[]>;
 }
 
+/** Copies the content once. `buffer` from node:stream/consumers goes through a Blob, which copies it several times. */
+export async function readFileBytes(fileStorage: FileStorage, key: string): Promise<Buffer> {
+  const stream = await fileStorage.readFile(key);
+  return Buffer.concat(await stream.toArray());
+}
+
 /** Returns `key`. Throws when a segment is empty or relative, or has a character that needs escaping. */
 export function validateStorageKey(key: string): string {
   if (!KEY_PATTERN.test(key)) {

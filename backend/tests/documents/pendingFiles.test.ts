@@ -209,12 +209,32 @@ describe("concurrent signatures", () => {
     return { id, clients };
   }
 
+  async function countSignatures(documentId) {
+    const query = "SELECT FROM document_signers WHERE document_id = $1 AND signed_at IS NOT NULL";
+    return (await server.queryRows(query, [documentId])).length;
+  }
+
   it("are all printed", async () => {
     const { id, clients } = await createStaffDocument();
 
     await Promise.all(clients.map((client) => signDocument(client, id)));
 
     expect((await getDocumentText(clients[0], id)).match(/\w Roy/g)).toEqual(SIGNER_NAMES);
+  });
+
+  it("do not render a signed PDF that is replaced while it waits", async () => {
+    const { id, clients } = await createStaffDocument();
+    const { readFile } = fileStorage;
+    vi.spyOn(fileStorage, "readFile").mockImplementation(async (key) => {
+      await waitUntil(async () => (await countSignatures(id)) === clients.length);
+      return readFile(key);
+    });
+    const writeFile = vi.spyOn(fileStorage, "writeFile");
+
+    await Promise.all(clients.map((client) => signDocument(client, id)));
+
+    const imageCount = clients.length;
+    expect(writeFile.mock.calls.length - imageCount).toBeLessThanOrEqual(2);
   });
 
   it("leave connections to another facility while they wait for the document's lock", async () => {

@@ -1,6 +1,6 @@
 import { randomBytes } from "node:crypto";
 import { Readable } from "node:stream";
-import { buffer } from "node:stream/consumers";
+import { readFileBytes } from "../../adapters/fileStorage";
 import { runTransaction } from "../../db/databaseClient";
 import type { Dependencies } from "../../dependencies";
 import * as totpRepository from "../../repositories/accounts/totpRepository";
@@ -21,7 +21,7 @@ function readOrCreateKey({ pool, fileStorage }: KeyDependencies): Promise<Buffer
     if (!(await fileStorage.listKeys(STORAGE_PREFIX)).includes(STORAGE_KEY)) {
       await fileStorage.writeFile(STORAGE_KEY, Readable.from(randomBytes(ENCRYPTION_KEY_BYTE_COUNT)));
     }
-    const key = await buffer(await fileStorage.readFile(STORAGE_KEY));
+    const key = await readFileBytes(fileStorage, STORAGE_KEY);
     if (key.length !== ENCRYPTION_KEY_BYTE_COUNT) {
       throw new Error(`File key=${STORAGE_KEY} has ${key.length} bytes; expected ${ENCRYPTION_KEY_BYTE_COUNT}`);
     }

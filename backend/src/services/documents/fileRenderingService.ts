@@ -1,6 +1,6 @@
 // Converts a FileSource to bytes. The files that a source depends on must be stored.
 
-import { buffer } from "node:stream/consumers";
+import { readFileBytes } from "../../adapters/fileStorage";
 import { assertFound } from "../../domainError";
 import type { PdfSignature } from "../../pdf/documents/signedPdf";
 import type { RenderedPdf } from "../../pdf/pdfContent";
@@ -62,7 +62,7 @@ async function readRemainingPhotos(
   for (const mediaId of mediaIds) {
     const record = await mediaRepository.findMediaRecord(db, facility.id, mediaId);
     if (record) {
-      photos.push(await buffer(await fileStorage.readFile(record.storageKey)));
+      photos.push(await readFileBytes(fileStorage, record.storageKey));
     }
   }
   return photos;
@@ -79,7 +79,7 @@ export async function renderFile(context: FacilityContext, source: FileSource): 
     case "copy":
       return readUnsignedPdf(context, source.unsignedMediaId);
     case "photo": {
-      const photo = await buffer(await context.fileStorage.readFile(source.storageKey));
+      const photo = await readFileBytes(context.fileStorage, source.storageKey);
       const bytes = await runWorkerTask(context, "convertPhotoToPdf", { origin: source.origin, photo });
       return { bytes, signatureTop: null };
     }

@@ -3,10 +3,11 @@
 
 import { randomUUID } from "node:crypto";
 import { Readable } from "node:stream";
-import { buffer } from "node:stream/consumers";
 import { setTimeout } from "node:timers/promises";
 import { STAFF_ROLES } from "@nidelle/contracts";
 import { z } from "zod";
+import { readFileBytes } from "../../adapters/fileStorage";
+import type { RenderedPdf } from "../../pdf/pdfContent";
 import * as documentRepository from "../../repositories/documents/documentRepository";
 import * as versionRepository from "../../repositories/documents/documentVersionRepository";
 import * as pendingFileRepository from "../../repositories/documents/pendingFileRepository";
@@ -14,6 +15,7 @@ import type { PendingFile } from "../../repositories/documents/pendingFileReposi
 import * as facilityRepository from "../../repositories/facility/facilityRepository";
 import * as mediaRepository from "../../repositories/media/mediaRepository";
 import { enqueueJob } from "../../repositories/operations/jobRepository";
+import { createKeyedLimit } from "../../utils/createKeyedLimit";
 import { computeFileSha256 } from "../../utils/crypto";
 import { enqueueFileDeletion, generateStorageKey, readMediaBytes } from "../media/mediaFileService";
 import { publishResourceChange } from "../operations/realtimeService";
@@ -48,6 +50,7 @@ interface Attempt {
 
 /** The job and the readers in this process share one attempt for each file. */
 const attemptsByMediaId = new Map<string, Attempt>();
+const limitFacilityRenderings = createKeyedLimit(1);
 
 /** Returns the media id of the future file. The caller has locked the document. */
 export async function createPendingFile(
@@ -100,14 +103,29 @@ async function recordStoredFile(context: FacilityContext, pendingFile: PendingFi
   await publishResourceChange(context, { resource: "documents", childId, roles: childId ? undefined : STAFF_ROLES });
 }
 
+/**
+ * A facility loads the inputs of one file at a time. Resolves to null for a file that was replaced during the wait, as
+ * each signature replaces the signed PDF.
+ */
+function renderIfPending(context: FacilityContext, { mediaId, source }: PendingFile): Promise<RenderedPdf | null> {
+  return limitFacilityRenderings(context.facility.id, async () => {
+    const pendingIds = await pendingFileRepository.listPendingMediaIds(context.db, [mediaId]);
+    return pendingIds.length > 0 ? renderFile(context, source) : null;
+  });
+}
+
 async function storePendingFile(context: FacilityContext, mediaId: string): Promise<void> {
   const pendingFile = await pendingFileRepository.findPendingFile(context.db, context.facility.id, mediaId);
   if (!pendingFile) {
     return;
   }
   await storePendingFiles(context, listDependencyIds(pendingFile.source));
-  const { bytes, signatureTop } = await renderFile(context, pendingFile.source);
+  const renderedFile = await renderIfPending(context, pendingFile);
+  if (!renderedFile) {
+    return;
+  }
 
+  const { bytes, signatureTop } = renderedFile;
   // Each attempt has its own key, so that it cannot overwrite a file whose hash another instance recorded.
   const storageKey = generateStorageKey(context);
   await context.fileStorage.writeFile(storageKey, Readable.from(Buffer.from(bytes)));
@@ -162,7 +180,7 @@ export async function createFileReader(
   return async function readFile(mediaId) {
     const storageKey = keysByMediaId.get(mediaId);
     if (storageKey) {
-      return buffer(await context.fileStorage.readFile(storageKey));
+      return readFileBytes(context.fileStorage, storageKey);
     }
     await storePendingFiles(context, [mediaId]);
     return readMediaBytes(context, mediaId);

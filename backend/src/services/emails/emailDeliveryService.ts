@@ -1,6 +1,6 @@
-import { buffer } from "node:stream/consumers";
 import type { EmailDeliveryStatus } from "@nidelle/contracts";
 import { z } from "zod";
+import { readFileBytes } from "../../adapters/fileStorage";
 import { RecipientRejectedError, type EmailAttachment } from "../../adapters/mailer";
 import { renderEmail } from "../../emails/renderEmail";
 import { STAFF_EMAIL_SIGNATURES } from "../../locales/emails/staffEmails";
@@ -38,7 +38,7 @@ async function readAttachments(
     attachments.map(async ({ fileName, contentType, storageKey }) => ({
       filename: fileName,
       contentType,
-      content: await buffer(await fileStorage.readFile(storageKey)),
+      content: await readFileBytes(fileStorage, storageKey),
     })),
   );
 }

@@ -1,9 +1,9 @@
 import { randomUUID } from "node:crypto";
-import { buffer } from "node:stream/consumers";
 import { addDays, listDates } from "@nidelle/contracts";
 import { DateTime } from "luxon";
 import type { Pool } from "pg";
 import { z } from "zod";
+import { readFileBytes } from "../../adapters/fileStorage";
 import { createDatabaseClient } from "../../db/databaseClient";
 import { assertFound } from "../../domainError";
 import * as jobRepository from "../../repositories/operations/jobRepository";
@@ -34,7 +34,7 @@ export function generateStorageKey({ facility, today }: FacilityContext): string
 export async function readMediaBytes(context: FacilityContext, mediaId: string): Promise<Buffer> {
   const record = await mediaRepository.findMediaRecord(context.db, context.facility.id, mediaId);
   assertFound(record, "Media", mediaId);
-  return buffer(await context.fileStorage.readFile(record.storageKey));
+  return readFileBytes(context.fileStorage, record.storageKey);
 }
 
 function listFileKeys({ storageKey, thumbnailKey }: StorageKeys): string[] {

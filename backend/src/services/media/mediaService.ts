@@ -1,6 +1,6 @@
 import type { Readable } from "node:stream";
-import { buffer } from "node:stream/consumers";
 import type { AttachmentPurpose, Media } from "@nidelle/contracts";
+import { readFileBytes } from "../../adapters/fileStorage";
 import type { ByteRange } from "../../adapters/fileStorage";
 import { assertFound, DomainError } from "../../domainError";
 import { assertMediaTagged } from "../../policies/mediaPolicy";
@@ -43,7 +43,7 @@ export async function getMediaContent(context: ServiceContext, mediaId: string):
 export async function readThumbnail(context: ServiceContext, mediaId: string): Promise<Buffer> {
   const { thumbnailKey } = await getReadableItem(context, mediaId);
   assertFound(thumbnailKey, "Thumbnail of media", mediaId);
-  return buffer(await context.fileStorage.readFile(thumbnailKey));
+  return readFileBytes(context.fileStorage, thumbnailKey);
 }
 
 /**

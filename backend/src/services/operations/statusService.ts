@@ -1,8 +1,8 @@
 import { randomUUID } from "node:crypto";
 import { Readable } from "node:stream";
-import { buffer } from "node:stream/consumers";
 import type { ServiceStatus } from "@nidelle/contracts";
 import pTimeout from "p-timeout";
+import { readFileBytes } from "../../adapters/fileStorage";
 import { MailServerError, type Mailer } from "../../adapters/mailer";
 import * as healthRepository from "../../repositories/operations/healthRepository";
 import type { StatusCheck } from "../../repositories/operations/healthRepository";
@@ -49,7 +49,7 @@ async function probeStorage({ fileStorage }: SystemContext): Promise<void> {
   const key = `status-check-${randomUUID()}`;
   await fileStorage.writeFile(key, Readable.from(Buffer.from(key)));
   try {
-    await buffer(await fileStorage.readFile(key));
+    await readFileBytes(fileStorage, key);
   } finally {
     await fileStorage.deleteFile(key);
   }
