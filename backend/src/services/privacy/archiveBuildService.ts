@@ -16,7 +16,7 @@ import type { ServiceContext, SystemContext } from "../serviceContext";
 const buildPayloadSchema = z.object({ archiveId: z.uuid() });
 
 async function notifyOwner(context: ServiceContext, childId: string): Promise<void> {
-  const { firstName } = await childRepository.getChild(context.db, childId, context.today);
+  const firstName = await childRepository.getChildFirstName(context.db, childId);
   await sendNotification(context, {
     recipients: [context.actor.id],
     childId,

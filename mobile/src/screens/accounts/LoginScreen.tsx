@@ -4,10 +4,10 @@ import { useTranslation } from "react-i18next";
 import { useLogin } from "../../api/accounts";
 import { useAuthState } from "../../auth/useAuthState";
 import { useSharedDeviceState } from "../../auth/useSharedDeviceState";
+import { CredentialFields } from "../../components/accounts/CredentialFields";
 import { TotpChallenge } from "../../components/accounts/TotpCodeField";
 import { Button } from "../../components/Button";
 import { Card } from "../../components/Card";
-import { TextField } from "../../components/form/TextField";
 import { useSchemaForm } from "../../components/form/useSchemaForm";
 import { IconTile } from "../../components/Icon";
 import { ListRow } from "../../components/ListRow";
@@ -32,20 +32,7 @@ export function LoginScreen({ region }: { region: Region }): ReactElement {
       {hasSessionExpired && <Notice tone="warning" message={t("common:errors.UNAUTHENTICATED")} />}
       {wasDeviceRevoked && <Notice tone="warning" message={t("errors:SHARED_DEVICE_REVOKED")} />}
       <DeviceUnsentNotice />
-      <TextField
-        control={form.control}
-        name="email"
-        kind="email"
-        label={t("common:fields.email")}
-        onSubmitEditing={() => form.setFocus("password")}
-      />
-      <TextField
-        control={form.control}
-        name="password"
-        kind="password"
-        label={t("password.label")}
-        onSubmitEditing={submitForm}
-      />
+      <CredentialFields form={form} names={{ email: "email", password: "password" }} onSubmitEditing={submitForm} />
       <TotpChallenge control={form.control} name="totpCode" error={login.error} onSubmitEditing={submitForm} />
       <Button isLarge label={t("login.submit")} isLoading={login.isPending} onPress={submitForm} />
       <Button variant="text" label={t("login.forgotPassword")} onPress={() => navigation.navigate("RequestReset")} />

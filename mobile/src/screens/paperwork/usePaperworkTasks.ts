@@ -9,9 +9,8 @@ export function usePaperworkTasks({ paperwork, documents }: Home): HomeTasks {
   const { t } = useTranslation("paperwork");
   const navigation = useAppNavigation();
   const { unreviewedAccidentCount, signedRegistrationCount, undecidedContributionCount, missingRateYear } = paperwork;
-  // A Home that release 1 cached has none of these fields.
-  const { completeFileCount = 0, childFileCount = 0 } = paperwork;
-  const { attachmentRequests = [] } = documents;
+  const { completeFileCount, childFileCount } = paperwork;
+  const { attachmentRequests } = documents;
   const unsentAccidentTask = useUnsentAccidentTask();
   const missingRateTask = useMissingRateTask(missingRateYear);
   const attachmentTasks: HomeTasks = attachmentRequests.map(({ applicationId, childName, kinds }) => ({

@@ -2,13 +2,14 @@ import { registerSharedDeviceSchema } from "@nidelle/contracts";
 import type { ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { useRegisterSharedDevice } from "../../api/sharedDevices";
-import { PIN_LENGTH, pinSchema } from "../../auth/pinHash";
+import { pinSchema } from "../../auth/pinHash";
 import { useGroupOptions } from "../../components/facility/useGroupOptions";
 import { ChoiceField } from "../../components/form/ChoiceField";
 import { FormScreen } from "../../components/form/FormScreen";
 import { TextField } from "../../components/form/TextField";
 import { useSchemaForm } from "../../components/form/useSchemaForm";
 import { Notice } from "../../components/Notice";
+import { PinField } from "./PinField";
 
 const formSchema = registerSharedDeviceSchema.extend({ pin: pinSchema });
 
@@ -28,14 +29,7 @@ export function SharedDeviceFormScreen(): ReactElement {
       <Notice tone="primary" message={t("form.explanation")} />
       <ChoiceField control={form.control} name="groupId" label={t("common:fields.group")} options={groupOptions} />
       <TextField control={form.control} name="name" label={t("form.name")} hint={t("form.nameHint")} />
-      <TextField
-        control={form.control}
-        name="pin"
-        kind="pin"
-        maxLength={PIN_LENGTH}
-        label={t("pin.label")}
-        hint={t("pin.hint", { length: PIN_LENGTH })}
-      />
+      <PinField control={form.control} name="pin" />
     </FormScreen>
   );
 }

@@ -2,15 +2,16 @@ import { loginSchema } from "@nidelle/contracts";
 import type { ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { useSharedDeviceLogin } from "../../api/sharedDevices";
-import { PIN_LENGTH, pinSchema } from "../../auth/pinHash";
+import { pinSchema } from "../../auth/pinHash";
 import type { LocalSharedDevice } from "../../auth/sharedDeviceStorage";
 import { AuthLayout } from "../../components/accounts/AuthLayout";
+import { CredentialFields } from "../../components/accounts/CredentialFields";
 import { TotpChallenge } from "../../components/accounts/TotpCodeField";
 import { Button } from "../../components/Button";
-import { TextField } from "../../components/form/TextField";
 import { useSchemaForm } from "../../components/form/useSchemaForm";
 import { DeviceUnsentNotice } from "../../offline/DeviceUnsentNotice";
 import { useRootNavigation } from "../../routing/useRootNavigation";
+import { PinField } from "./PinField";
 
 const formSchema = loginSchema.extend({ pin: pinSchema });
 
@@ -25,29 +26,12 @@ export function SharedDeviceLoginScreen({ device }: { device: LocalSharedDevice 
   return (
     <AuthLayout title={device.groupName} subtitle={t("login.subtitle")}>
       {device.members.length === 0 && <DeviceUnsentNotice />}
-      <TextField
-        control={form.control}
-        name="email"
-        kind="email"
-        label={t("common:fields.email")}
-        onSubmitEditing={() => form.setFocus("password")}
-      />
-      <TextField
-        control={form.control}
-        name="password"
-        kind="password"
-        label={t("accounts:password.label")}
+      <CredentialFields
+        form={form}
+        names={{ email: "email", password: "password" }}
         onSubmitEditing={() => form.setFocus("pin")}
       />
-      <TextField
-        control={form.control}
-        name="pin"
-        kind="pin"
-        maxLength={PIN_LENGTH}
-        label={t("pin.label")}
-        hint={t("pin.hint", { length: PIN_LENGTH })}
-        onSubmitEditing={submitForm}
-      />
+      <PinField control={form.control} name="pin" onSubmitEditing={submitForm} />
       <TotpChallenge control={form.control} name="totpCode" error={login.error} onSubmitEditing={submitForm} />
       <Button isLarge label={t("accounts:login.submit")} isLoading={login.isPending} onPress={submitForm} />
       <Button

@@ -6,13 +6,11 @@ import { View } from "react-native";
 import { useEndpointMutation, useEndpointQuery } from "../../api/useEndpoint";
 import { AppText } from "../../components/AppText";
 import { Button } from "../../components/Button";
-import { AmountField } from "../../components/form/AmountField";
-import { ChoiceField } from "../../components/form/ChoiceField";
 import { FormSheet } from "../../components/form/FormSheet";
 import { TextField } from "../../components/form/TextField";
 import { useSchemaForm } from "../../components/form/useSchemaForm";
+import { SignedAmountFields, splitSignedAmount } from "./SignedAmountFields";
 
-/** A phone's decimal keypad has no minus sign, so the sign is a separate choice. */
 const formSchema = updateManualLineSchema.omit({ version: true }).extend({ sign: z.number() });
 type FormValues = z.infer<typeof formSchema>;
 
@@ -26,7 +24,7 @@ interface ManualLineSheetProps {
 
 function getValues(line: ManualLine | undefined): Partial<FormValues> {
   return line
-    ? { description: line.description, amountCents: Math.abs(line.amountCents), sign: Math.sign(line.amountCents) }
+    ? { description: line.description, ...splitSignedAmount(line.amountCents) }
     : { description: "", sign: 1 };
 }
 
@@ -69,15 +67,11 @@ export function ManualLineSheet({ agreementId, month, line, onClose }: ManualLin
       }
     >
       <TextField control={control} name="description" label={t("lines.description")} />
-      <AmountField control={control} name="amountCents" label={t("amount")} />
-      <ChoiceField
+      <SignedAmountFields
         control={control}
-        name="sign"
-        label={t("amountType")}
-        options={[
-          { value: 1, label: t("lines.charge") },
-          { value: -1, label: t("lines.credit") },
-        ]}
+        names={{ amountCents: "amountCents", sign: "sign" }}
+        positiveLabel={t("lines.charge")}
+        negativeLabel={t("lines.credit")}
       />
       {!line && agreedFees.length > 0 && (
         <View className="gap-1">

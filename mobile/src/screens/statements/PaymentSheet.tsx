@@ -11,14 +11,13 @@ import { z } from "zod";
 import { useChildRecord } from "../../api/children";
 import { useEndpointMutation } from "../../api/useEndpoint";
 import { useSession, useToday } from "../../auth/useSession";
-import { AmountField } from "../../components/form/AmountField";
 import { ChoiceField } from "../../components/form/ChoiceField";
 import { DateTimeField } from "../../components/form/DateTimeField";
 import { FormSheet } from "../../components/form/FormSheet";
 import { TextField } from "../../components/form/TextField";
 import { useSchemaForm } from "../../components/form/useSchemaForm";
+import { SignedAmountFields, splitSignedAmount } from "./SignedAmountFields";
 
-/** A phone's decimal keypad has no minus sign, so the sign is a separate choice. */
 const formSchema = paymentValuesSchema.extend({ sign: z.number() });
 type FormValues = z.infer<typeof formSchema>;
 
@@ -46,7 +45,7 @@ function PaymentForm({ childId, balances, payment, namesByPayerId, onClose }: Pa
   function getValues(record: Payment | undefined): Partial<FormValues> {
     if (record) {
       const { payerId, paidOn, amountCents, note } = record;
-      return { payerId, paidOn, note, amountCents: Math.abs(amountCents), sign: Math.sign(amountCents) };
+      return { payerId, paidOn, note, ...splitSignedAmount(amountCents) };
     }
     const payerIds = balances.length > 0 ? balances.map((balance) => balance.payerId) : [...namesByPayerId.keys()];
     const payerId = payerIds.length === 1 ? payerIds[0] : undefined;
@@ -86,15 +85,11 @@ function PaymentForm({ childId, balances, payment, namesByPayerId, onClose }: Pa
         label={t("payments.payer")}
         options={[...namesByPayerId].map(([value, label]) => ({ value, label }))}
       />
-      <AmountField control={control} name="amountCents" label={t("amount")} />
-      <ChoiceField
+      <SignedAmountFields
         control={control}
-        name="sign"
-        label={t("amountType")}
-        options={[
-          { value: 1, label: t("payments.payment") },
-          { value: -1, label: t("payments.refund") },
-        ]}
+        names={{ amountCents: "amountCents", sign: "sign" }}
+        positiveLabel={t("payments.payment")}
+        negativeLabel={t("payments.refund")}
       />
       <DateTimeField
         control={control}
