@@ -1,16 +1,22 @@
 import {
-  checkPickup,
   type AttendanceEvent,
+  type Child,
   type ChildRecord,
   type FamilyNotice,
   type RosterChild,
   type User,
 } from "@nidelle/contracts";
 
+const HIDDEN_TERMS = { schedule: {}, expectedArrivalTime: null };
+
 /** Removes pickup restrictions and everything that can identify how to contact another household. */
 export function redactChildRecord(record: ChildRecord, guardianId: string): ChildRecord {
   return {
     ...record,
+    enrollments: record.enrollments.map((enrollment) => ({
+      ...enrollment,
+      ...(record.isAttendanceHidden && HIDDEN_TERMS),
+    })),
     guardianships: record.guardianships.filter((guardianship) => guardianship.userId === guardianId),
     contacts: record.contacts.map((contact) => ({ ...contact, phone: null })),
     pickupRestrictions: [],
@@ -18,22 +24,22 @@ export function redactChildRecord(record: ChildRecord, guardianId: string): Chil
   };
 }
 
-/** A restricted guardian does not learn at what time another household comes to the facility. */
-export function redactNotice(notice: FamilyNotice, guardian: { id: string; isRestricted: boolean }): FamilyNotice {
-  if (notice.authorId === guardian.id) {
-    return notice;
-  }
-  return { ...notice, note: "", authorId: null, authorName: null, time: guardian.isRestricted ? null : notice.time };
+/** For a restricted guardian. */
+export function redactChildAttendance<Item extends Child>(child: Item): Item {
+  return { ...child, ...HIDDEN_TERMS, isPresent: false, isAttendanceHidden: true };
 }
 
-export function redactRosterChild(child: RosterChild, { id, name }: User): RosterChild {
-  const isRestricted = checkPickup(name, child.pickupRules) === "restricted";
+export function redactNotice(notice: FamilyNotice, guardianId: string): FamilyNotice {
+  return notice.authorId === guardianId ? notice : { ...notice, note: "", authorId: null, authorName: null };
+}
+
+export function redactRosterChild(child: RosterChild, { id }: User): RosterChild {
   return {
     ...child,
     absences: child.absences.map((absence) =>
       absence.authorId === id ? absence : { ...absence, kind: "other", authorId: null },
     ),
-    notices: child.notices.map((notice) => redactNotice(notice, { id, isRestricted })),
+    notices: child.notices.map((notice) => redactNotice(notice, id)),
     pickupRules: { listedPeople: [], restrictions: [] },
     emergencyContacts: [],
     unconfirmedArrivalId: null,

@@ -61,6 +61,8 @@ export const childSchema = enrollmentSchema.extend({
   version: versionSchema,
   groupName: z.string(),
   isPresent: z.boolean(),
+  /** True for a caller from whom `isPresent`, `schedule`, `expectedArrivalTime` and all attendance are withheld. */
+  isAttendanceHidden: z.boolean().optional(),
   /** True when only the child's retained records remain. */
   isErased: z.boolean(),
 });

@@ -80,11 +80,3 @@ export function buildReportConfirmationText({ language }: RecipientLocale, first
     },
   }[language];
 }
-
-/** The all-clear of a restricted guardian, which describes no arrival. */
-export function buildAlertEndText({ language }: RecipientLocale, firstName: string): NotificationText {
-  return {
-    fr: { title: `Fin de l’alerte pour ${firstName}`, body: "Tout va bien. Vous n’avez rien à faire." },
-    en: { title: `The alert for ${firstName} has ended`, body: "All is well. There is nothing for you to do." },
-  }[language];
-}

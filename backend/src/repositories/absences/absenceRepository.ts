@@ -12,6 +12,7 @@ import type { DatabaseClient } from "../../db/databaseClient";
 import { queryPage } from "../../db/pagination";
 import { buildUnnest } from "../../db/unnest";
 import { selectAccessibleChildIds, type AccessScope } from "../children/accessRepository";
+import { buildUnrestrictedCondition } from "../children/restrictedAccessRepository";
 
 interface NewAbsence extends CreateAbsenceInput {
   facilityId: string;
@@ -31,6 +32,11 @@ function matchActiveAbsences({ from, to }: DatePeriod): Sql {
   return sql`absences.status IN ('requested', 'approved') AND absences.period && daterange(${from}, ${to}, '[]')`;
 }
 
+function buildReadableCondition(scope: AccessScope): Sql {
+  return sql`child_id IN (${selectAccessibleChildIds(scope)})
+    AND (${buildUnrestrictedCondition(scope, sql`absences.child_id`)} OR author_id = ${scope.actor.id})`;
+}
+
 /** The AbsenceSummary list of the `children` row in the enclosing query: active absences that overlap `period`. */
 export function selectAbsenceSummaries(period: DatePeriod): Sql {
   return sql`to_json(ARRAY(
@@ -42,7 +48,7 @@ export function selectAbsenceSummaries(period: DatePeriod): Sql {
 export function listAbsences(db: DatabaseClient, scope: AccessScope, query: AbsenceQuery): Promise<Page<Absence>> {
   const selection = sql`
     SELECT ${ABSENCE_COLUMNS} FROM absences
-    WHERE facility_id = ${scope.actor.facilityId} AND child_id IN (${selectAccessibleChildIds(scope)})
+    WHERE facility_id = ${scope.actor.facilityId} AND ${buildReadableCondition(scope)}
       ${query.childId ? sql`AND child_id = ${query.childId}` : empty}
       ${query.status ? sql`AND status = ${query.status}` : empty}
       ${query.period === "upcoming" ? sql`AND end_date >= ${scope.today}` : empty}
@@ -54,7 +60,7 @@ export function listAbsences(db: DatabaseClient, scope: AccessScope, query: Abse
 export function findAbsence(db: DatabaseClient, scope: AccessScope, absenceId: string): Promise<Absence | null> {
   return db.queryOptionalRow(sql`
     SELECT ${ABSENCE_COLUMNS} FROM absences
-    WHERE id = ${absenceId} AND child_id IN (${selectAccessibleChildIds(scope)})`);
+    WHERE id = ${absenceId} AND ${buildReadableCondition(scope)}`);
 }
 
 export function listAbsencesById(db: DatabaseClient, facilityId: string, absenceIds: string[]): Promise<Absence[]> {

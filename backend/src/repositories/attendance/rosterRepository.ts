@@ -8,6 +8,7 @@ import { selectVisibleGroups } from "../facility/groupRepository";
 import { selectOneDayPeople, selectRosterNotices } from "../notices/familyNoticeRepository";
 import { selectLocationChanges } from "../rooms/roomRepository";
 import { RATIO_DATE_COLUMNS } from "../rooms/walkingRepository";
+import { buildReadableGroupDayCondition, buildUnrestrictedCondition } from "../children/restrictedAccessRepository";
 
 const CHILD_SELECTORS = { accessible: selectAccessibleChildIds, visitors: selectVisitorChildIds };
 export type RosterKind = keyof typeof CHILD_SELECTORS;
@@ -67,7 +68,8 @@ export function listRosterGroups(db: DatabaseClient, scope: AccessScope): Promis
     SELECT groups.*, coalesce(last_change.location, 'room') AS location, last_change.at AS location_changed_at,
       ${scope.actor.role === "educator" ? assignedPeriods : sql`NULL`} AS assigned_periods
     FROM (${selectVisibleGroups(scope)}) AS groups
-    LEFT JOIN LATERAL (${selectLocationChanges(scope.today)} LIMIT 1) AS last_change ON true
+    LEFT JOIN LATERAL (${selectLocationChanges(scope.today)} LIMIT 1) AS last_change
+      ON ${buildReadableGroupDayCondition(scope, sql`groups.id`, sql`${scope.today}::date`)}
     ORDER BY name, id`);
 }
 
@@ -103,7 +105,7 @@ export function listRosterChildren(
       ORDER BY is_current DESC, start_date DESC LIMIT 1
     ) AS enrollment
     LEFT JOIN open_visits ON open_visits.child_id = children.id AND open_visits.date = ${scope.today}
-    WHERE children.id IN (${CHILD_SELECTORS[kind](scope)})
+    WHERE children.id IN (${CHILD_SELECTORS[kind](scope)}) AND ${buildUnrestrictedCondition(scope, sql`children.id`)}
       AND ((enrollment.is_current AND children.is_start_confirmed) OR open_visits.child_id IS NOT NULL)
     ORDER BY children.first_name, children.last_name, children.id`);
 }

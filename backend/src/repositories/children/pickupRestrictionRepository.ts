@@ -11,6 +11,11 @@ export function listRestrictions(db: DatabaseClient, childId: string): Promise<P
     SELECT ${RESTRICTION_COLUMNS} FROM pickup_restrictions WHERE child_id = ${childId} ORDER BY name`);
 }
 
+export function listUnlinkedRestrictions(db: DatabaseClient, childIds: string[]): Promise<PickupRestriction[]> {
+  return db.queryRows(sql`
+    SELECT ${RESTRICTION_COLUMNS} FROM pickup_restrictions WHERE child_id = ANY(${childIds}::uuid[]) AND user_id IS NULL`);
+}
+
 export function findRestriction(
   db: DatabaseClient,
   facilityId: string,
@@ -41,6 +46,10 @@ export function updateRestriction(
   return db.queryRow(sql`
     UPDATE pickup_restrictions SET ${assignments}, version = version + 1 WHERE id = ${restrictionId}
     RETURNING ${RESTRICTION_COLUMNS}`);
+}
+
+export async function setRestrictionUserId(db: DatabaseClient, restrictionId: string, userId: string): Promise<void> {
+  await db.executeStatement(sql`UPDATE pickup_restrictions SET user_id = ${userId} WHERE id = ${restrictionId}`);
 }
 
 export async function deleteRestriction(db: DatabaseClient, restrictionId: string): Promise<void> {

@@ -10,6 +10,7 @@ import {
   type AccessScope,
 } from "../children/accessRepository";
 import { GROUP_COLUMNS } from "../facility/groupRepository";
+import { buildReadableGroupDayCondition } from "../children/restrictedAccessRepository";
 
 type NewPlanItem = Omit<PlanItem, "domain" | "version">;
 
@@ -57,6 +58,7 @@ export function listWeekItems(
     SELECT ${PLAN_ITEM_COLUMNS} FROM plan_items
     WHERE group_id = ${groupId} AND date BETWEEN ${weekStart} AND ${weekStart}::date + 6
       AND ${buildBeforeDepartureCondition(scope, sql`plan_items.date`, sql`plan_items.group_id`)}
+      AND ${buildReadableGroupDayCondition(scope, sql`plan_items.group_id`, sql`plan_items.date`)}
     ORDER BY date, time, title, id`);
 }
 

@@ -1,6 +1,7 @@
 import { CARE_DOCUMENT_KINDS, HOUSEHOLD_DOCUMENT_KINDS } from "@nidelle/contracts";
 import sql, { type Sql } from "sql-template-tag";
 import { selectAccessibleChildIds, selectChildAccess, type AccessScope } from "../children/accessRepository";
+import { buildUnrestrictedCondition, selectRestrictedGuardianIds } from "../children/restrictedAccessRepository";
 
 /** A signer reads the version that awaits them, and every version that they signed. */
 function buildSignerCondition({ actor }: AccessScope): Sql {
@@ -54,7 +55,8 @@ export function buildReadableOwnerCondition(scope: AccessScope): Sql {
   const conditionsByRole = {
     manager: sql`true`,
     educator: sql`documents.owner_type = 'facility' OR documents.staff_user_id = ${actor.id} OR ${hasChildAccess}`,
-    guardian: buildGuardianOwnerCondition(scope),
+    guardian: sql`(${buildGuardianOwnerCondition(scope)})
+      AND (documents.kind <> 'attendance_sheet' OR ${buildUnrestrictedCondition(scope, sql`documents.child_id`)})`,
   };
   return sql`documents.facility_id = ${actor.facilityId} AND (${conditionsByRole[actor.role]})`;
 }
@@ -91,6 +93,8 @@ const HAS_ANOTHER_PAYER = sql`EXISTS (
   SELECT FROM attendance_sheets
   WHERE attendance_sheets.document_id = documents.id AND (payments ->> 'guardianId')::uuid <> users.id)`;
 
+const IS_RESTRICTED_GUARDIAN = sql`users.id IN (${selectRestrictedGuardianIds(sql`documents.child_id`)})`;
+
 /** True when the outer query's row of `users` can be asked to sign its row of `documents` on `date`. */
 export function buildEligibleSignerCondition(date: string): Sql {
   return sql`(
@@ -100,7 +104,7 @@ export function buildEligibleSignerCondition(date: string): Sql {
       WHEN documents.owner_type = 'staff' THEN users.id = documents.staff_user_id
       WHEN documents.owner_type = 'facility' THEN users.role = 'educator'
       WHEN users.role = 'educator' AND documents.kind = ANY(${HOUSEHOLD_DOCUMENT_KINDS}) THEN false
-      WHEN documents.kind = 'attendance_sheet' AND ${HAS_ANOTHER_PAYER} THEN false
+      WHEN documents.kind = 'attendance_sheet' AND (${HAS_ANOTHER_PAYER} OR ${IS_RESTRICTED_GUARDIAN}) THEN false
       ELSE EXISTS (
         SELECT FROM (${selectChildAccess(date)}) AS access
         WHERE access.user_id = users.id AND access.child_id = documents.child_id)

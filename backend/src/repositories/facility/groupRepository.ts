@@ -5,6 +5,7 @@ import type { DatabaseClient } from "../../db/databaseClient";
 import { queryPage } from "../../db/pagination";
 import { buildUnnest, buildUuidArray } from "../../db/unnest";
 import { selectAccessibleChildIds, type AccessScope } from "../children/accessRepository";
+import { buildUnrestrictedCondition } from "../children/restrictedAccessRepository";
 
 export interface CapacityHistory {
   capacity: number;
@@ -18,7 +19,8 @@ export function selectVisibleGroups(scope: AccessScope): Sql {
   const guardianCondition = sql`AND id IN (
     SELECT group_id FROM enrollments WHERE child_id IN (${selectAccessibleChildIds(scope)})
     UNION ALL
-    SELECT group_id FROM open_visits WHERE child_id IN (${selectAccessibleChildIds(scope)}))`;
+    SELECT group_id FROM open_visits
+    WHERE child_id IN (${selectAccessibleChildIds(scope)}) AND ${buildUnrestrictedCondition(scope, sql`child_id`)})`;
   return sql`
     SELECT ${GROUP_COLUMNS} FROM groups
     WHERE facility_id = ${scope.actor.facilityId} AND archived_at IS NULL

@@ -10,6 +10,7 @@ import type { DatabaseClient } from "../../db/databaseClient";
 import { selectAccessibleChildIds, type AccessScope } from "../children/accessRepository";
 import { SECTION_JSON } from "./logbookTemplateRepository";
 import { buildDayEventsJson } from "./timelineRepository";
+import { buildReadableDayCondition, buildUnrestrictedCondition } from "../children/restrictedAccessRepository";
 
 /** The last write to an item, which can be its deletion. */
 export interface ItemRevision {
@@ -38,8 +39,9 @@ function selectItems(condition: Sql, extraColumns: Sql = empty): Sql {
     ORDER BY items.at, items.id`;
 }
 
-async function listItems(db: DatabaseClient, condition: Sql): Promise<LogbookItem[]> {
-  const eventsColumn = sql`, CASE WHEN sections.has_end_time AND items.end_at IS NULL
+/** An open range ends at the child's departure only where `isDepartureReadable` is true. */
+async function listItems(db: DatabaseClient, condition: Sql, isDepartureReadable = sql`true`): Promise<LogbookItem[]> {
+  const eventsColumn = sql`, CASE WHEN sections.has_end_time AND items.end_at IS NULL AND ${isDepartureReadable}
     THEN ${buildDayEventsJson(sql`items.child_id`, sql`items.date`)} END AS events`;
   const rows = await db.queryRows<LogbookItem & { events: AttendanceEventSummary[] | null }>(
     selectItems(condition, eventsColumn),
@@ -47,38 +49,55 @@ async function listItems(db: DatabaseClient, condition: Sql): Promise<LogbookIte
   return endRangesAtDeparture(rows, ({ events }) => events).map(({ events: _events, ...item }) => item);
 }
 
+function listReadableItems(db: DatabaseClient, scope: AccessScope, condition: Sql): Promise<LogbookItem[]> {
+  const isDayReadable = buildReadableDayCondition(scope, sql`items.child_id`, sql`items.date`);
+  return listItems(db, sql`${condition} AND ${isDayReadable}`, buildUnrestrictedCondition(scope, sql`items.child_id`));
+}
+
 /** Returns the item as it is stored, which an edit is merged with. Only the lists derive an end from a departure. */
 export function getItem(db: DatabaseClient, itemId: string): Promise<LogbookItem> {
   return db.queryRow(selectItems(sql`items.id = ${itemId}`));
 }
 
+/** Applies no access rule. */
 export function listChildItems(db: DatabaseClient, childId: string, date: string): Promise<LogbookItem[]> {
   return listItems(db, sql`items.child_id = ${childId} AND items.date = ${date}`);
 }
 
 export function listPeriodItems(
   db: DatabaseClient,
+  scope: AccessScope,
   childIds: string[],
   from: string,
   to: string,
 ): Promise<LogbookItem[]> {
-  return listItems(db, sql`items.child_id = ANY(${childIds}::uuid[]) AND items.date BETWEEN ${from} AND ${to}`);
+  return listReadableItems(
+    db,
+    scope,
+    sql`items.child_id = ANY(${childIds}::uuid[]) AND items.date BETWEEN ${from} AND ${to}`,
+  );
 }
 
-export function listAllChildItems(db: DatabaseClient, childId: string): Promise<LogbookItem[]> {
-  return listItems(db, sql`items.child_id = ${childId}`);
+export function listAllChildItems(db: DatabaseClient, scope: AccessScope, childId: string): Promise<LogbookItem[]> {
+  return listReadableItems(db, scope, sql`items.child_id = ${childId}`);
 }
 
 export function listTodayItems(db: DatabaseClient, scope: AccessScope): Promise<LogbookItem[]> {
-  return listItems(db, sql`items.child_id IN (${selectAccessibleChildIds(scope)}) AND items.date = ${scope.today}`);
+  return listReadableItems(
+    db,
+    scope,
+    sql`items.child_id IN (${selectAccessibleChildIds(scope)}) AND items.date = ${scope.today}`,
+  );
 }
 
 /** Returns the items of each accessible child's most recent day. */
 export function listLatestDayItems(db: DatabaseClient, scope: AccessScope): Promise<LogbookItem[]> {
   const latestDays = sql`
-    SELECT child_id, (SELECT max(date) FROM logbook_items WHERE child_id = accessible.child_id AND NOT is_deleted)
+    SELECT child_id, (
+      SELECT max(date) FROM logbook_items WHERE child_id = accessible.child_id AND NOT is_deleted
+        AND ${buildReadableDayCondition(scope, sql`accessible.child_id`, sql`date`)})
     FROM (${selectAccessibleChildIds(scope)}) AS accessible`;
-  return listItems(db, sql`(items.child_id, items.date) IN (${latestDays})`);
+  return listReadableItems(db, scope, sql`(items.child_id, items.date) IN (${latestDays})`);
 }
 
 export async function findPreviousDate(db: DatabaseClient, childId: string, date: string): Promise<string | null> {

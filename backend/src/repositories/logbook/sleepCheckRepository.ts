@@ -2,6 +2,7 @@ import type { SleepCheck, User } from "@nidelle/contracts";
 import sql, { type Sql } from "sql-template-tag";
 import type { DatabaseClient } from "../../db/databaseClient";
 import { selectAccessibleChildIds, type AccessScope } from "../children/accessRepository";
+import { buildReadableDayCondition } from "../children/restrictedAccessRepository";
 
 function selectChecks(condition: Sql): Sql {
   return sql`
@@ -9,16 +10,25 @@ function selectChecks(condition: Sql): Sql {
     FROM sleep_checks WHERE ${condition} ORDER BY at, id`;
 }
 
+function selectReadableChecks(scope: AccessScope, condition: Sql): Sql {
+  return selectChecks(sql`${condition} AND ${buildReadableDayCondition(scope, sql`child_id`, sql`date`)}`);
+}
+
 export function findCheck(db: DatabaseClient, childId: string, checkId: string): Promise<SleepCheck | null> {
   return db.queryOptionalRow(selectChecks(sql`id = ${checkId} AND child_id = ${childId}`));
 }
 
-export function listDayChecks(db: DatabaseClient, childIds: string[], date: string): Promise<SleepCheck[]> {
-  return db.queryRows(selectChecks(sql`child_id = ANY(${childIds}::uuid[]) AND date = ${date}`));
+export function listDayChecks(
+  db: DatabaseClient,
+  scope: AccessScope,
+  childIds: string[],
+  date: string,
+): Promise<SleepCheck[]> {
+  return db.queryRows(selectReadableChecks(scope, sql`child_id = ANY(${childIds}::uuid[]) AND date = ${date}`));
 }
 
-export function listAllChildChecks(db: DatabaseClient, childId: string): Promise<SleepCheck[]> {
-  return db.queryRows(selectChecks(sql`child_id = ${childId}`));
+export function listAllChildChecks(db: DatabaseClient, scope: AccessScope, childId: string): Promise<SleepCheck[]> {
+  return db.queryRows(selectReadableChecks(scope, sql`child_id = ${childId}`));
 }
 
 export function listTodayChecks(db: DatabaseClient, scope: AccessScope): Promise<SleepCheck[]> {

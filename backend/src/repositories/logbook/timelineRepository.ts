@@ -3,6 +3,7 @@ import sql, { empty, type Sql } from "sql-template-tag";
 import type { DatabaseClient } from "../../db/databaseClient";
 import { EVENT_SUMMARY_JSON } from "../attendance/rosterRepository";
 import { buildEnrolledCondition, selectAccessibleChildIds, type AccessScope } from "../children/accessRepository";
+import { buildReadableDayCondition, buildUnrestrictedCondition } from "../children/restrictedAccessRepository";
 
 export interface TimelineChild {
   id: string;
@@ -26,12 +27,15 @@ export function listChildren(
   date: string,
   childId?: string,
 ): Promise<TimelineChild[]> {
+  const isUnrestricted = buildUnrestrictedCondition(scope, sql`children.id`);
   return db.queryRows(sql`
-    SELECT children.id, enrollments.group_id, ${buildDayEventsJson(sql`children.id`, sql`${date}`)} AS events,
+    SELECT children.id, enrollments.group_id,
+      CASE WHEN ${isUnrestricted} THEN ${buildDayEventsJson(sql`children.id`, sql`${date}`)} ELSE '[]' END AS events,
       ARRAY(
         SELECT meals.id FROM meals JOIN meal_checks AS checks ON checks.meal_id = meals.id
         WHERE meals.facility_id = children.facility_id AND meals.date = ${date} AND checks.child_id = children.id
           AND checks.substitution <> '' AND checks.void_reason IS DISTINCT FROM 'cancelled'
+          AND ${buildReadableDayCondition(scope, sql`children.id`, sql`meals.date`)}
       ) AS substituted_meal_ids
     FROM children
     ${childId ? sql`LEFT` : empty} JOIN enrollments

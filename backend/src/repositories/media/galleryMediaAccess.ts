@@ -6,6 +6,7 @@ import {
   selectOwnGroupIds,
   type AccessScope,
 } from "../children/accessRepository";
+import { buildReadableDayCondition, selectRestrictedChildIds } from "../children/restrictedAccessRepository";
 
 // OFFSET 0 keeps each EXISTS an index lookup per item. Without it the planner hashes every tag to return one page.
 export const IS_FACILITY_WIDE = sql`(
@@ -20,9 +21,21 @@ function buildAudienceCondition({ actor, today }: AccessScope): Sql {
       SELECT FROM enrollments
       WHERE (enrollments.group_id = media.group_id OR ${IS_FACILITY_WIDE})
         AND ${buildEnrolledCondition(sql`media.date`)}
+        AND ${buildReadableDayCondition({ actor, today }, sql`enrollments.child_id`, sql`media.date`)}
         AND enrollments.child_id = ANY(ARRAY(${selectAccessibleChildIds({ actor, today })})))`,
   };
   return conditions[actor.role];
+}
+
+/** False for an item of today that shows a child for whom the actor is restricted, even beside a sibling. */
+function buildReadableTagsCondition(scope: AccessScope): Sql {
+  if (scope.actor.role !== "guardian") {
+    return sql`true`;
+  }
+  return sql`(media.date < ${scope.today} OR NOT EXISTS (
+    SELECT FROM media_children AS tags
+    WHERE tags.media_id = media.id AND tags.child_id = ANY(ARRAY(${selectRestrictedChildIds(scope)}))
+    OFFSET 0))`;
 }
 
 /**
@@ -35,5 +48,5 @@ export function buildGalleryMediaCondition(scope: AccessScope): Sql {
     OR EXISTS (
       SELECT FROM media_children AS tags
       WHERE tags.media_id = media.id AND tags.child_id = ANY(ARRAY(${selectAccessibleChildIds(scope)}))
-      OFFSET 0))`;
+      OFFSET 0)) AND ${buildReadableTagsCondition(scope)}`;
 }

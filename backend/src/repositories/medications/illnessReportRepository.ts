@@ -3,6 +3,7 @@ import sql, { empty, type Sql } from "sql-template-tag";
 import type { DatabaseClient } from "../../db/databaseClient";
 import { queryPage } from "../../db/pagination";
 import { buildAccessibleRowCondition, type AccessScope } from "../children/accessRepository";
+import { buildReadableDayCondition } from "../children/restrictedAccessRepository";
 
 type ReportValues = IllnessFields & { id: string; at: string; date: string };
 
@@ -20,7 +21,8 @@ const IS_LATEST_REPORT = sql`NOT EXISTS (
   WHERE later.child_id = reports.child_id AND (later.at, later.id) > (reports.at, reports.id))`;
 
 function selectAccessibleReports(scope: AccessScope): Sql {
-  return sql`${SELECT_REPORTS} WHERE ${buildAccessibleRowCondition(scope, sql`reports`)}`;
+  return sql`${SELECT_REPORTS} WHERE ${buildAccessibleRowCondition(scope, sql`reports`)}
+    AND ${buildReadableDayCondition(scope, sql`reports.child_id`, sql`reports.date`)}`;
 }
 
 export function listReports(

@@ -19,6 +19,7 @@ import {
 } from "../children/accessRepository";
 import { selectAuthorizationsWithStatus } from "../documents/authorizationStatusRepository";
 import { SELECT_RELATED_DOSES } from "./medicationDoseRepository";
+import { buildUnrestrictedCondition } from "../children/restrictedAccessRepository";
 
 export type MedicationValues = MedicationTerms &
   Pick<Medication, "activeIngredient" | "ingredientKeys" | "weightConfirmedOn" | "prescriptionMediaId">;
@@ -67,7 +68,7 @@ function buildRenewalCondition(today: string): Sql {
         AND renewals.start_date <= greatest(medications.end_date + 1, ${today}::date)))`;
 }
 
-export function selectMedications(today: string): Sql {
+export function selectMedications(today: string, isArrivalReadable = sql`true`): Sql {
   return sql`
     SELECT medications.id, medications.child_id, children.full_name AS child_name,
       medications.name, medications.active_ingredient, medications.ingredient_keys, medications.dose,
@@ -80,6 +81,7 @@ export function selectMedications(today: string): Sql {
       ${buildRenewalCondition(today)} AS needs_renewal,
       (SELECT max(at) FROM open_visits JOIN attendance_events USING (child_id, date)
         WHERE child_id = medications.child_id AND date = ${today} AND type = 'arrival' AND superseded_at IS NULL
+          AND ${isArrivalReadable}
       ) AS arrival_at,
       last_dose.at AS last_dose_at, last_dose.by_user_name AS last_dose_by_user_name,
       last_dose.at + make_interval(mins => last_dose.min_interval_minutes) AS next_allowed_at,
@@ -108,6 +110,10 @@ function buildUnfinishedCondition(date: string): Sql {
   return sql`(medications.stopped_at IS NULL AND medications.end_date >= ${date})`;
 }
 
+function selectReadableMedications(scope: AccessScope): Sql {
+  return selectMedications(scope.today, buildUnrestrictedCondition(scope, sql`medications.child_id`));
+}
+
 function buildCurrentCondition(today: string): Sql {
   return sql`(${buildUnfinishedCondition(today)} OR ${buildRenewalCondition(today)})`;
 }
@@ -130,7 +136,7 @@ export function listMedications(
   query: MedicationQuery,
 ): Promise<Page<Medication>> {
   const selection = sql`
-    ${selectMedications(scope.today)}
+    ${selectReadableMedications(scope)}
     WHERE ${buildAccessCondition(scope)}
       ${query.childId ? sql`AND medications.child_id = ${query.childId}` : empty}
       ${query.filter === "current" ? sql`AND ${buildCurrentCondition(scope.today)}` : empty}
@@ -140,7 +146,7 @@ export function listMedications(
 
 export function listHomeMedications(db: DatabaseClient, scope: AccessScope): Promise<Medication[]> {
   return db.queryRows(sql`
-    ${selectMedications(scope.today)}
+    ${selectReadableMedications(scope)}
     WHERE ${buildAccessCondition(scope)}
       AND (${buildScheduledCondition(scope.today)} OR ${buildFlaggedCondition(scope.today)})
     ORDER BY medications.dose_times, medications.id`);
@@ -170,7 +176,7 @@ export function findMedication(
   medicationId: string,
 ): Promise<Medication | null> {
   return db.queryOptionalRow(sql`
-    ${selectMedications(scope.today)} WHERE medications.id = ${medicationId} AND ${buildAccessCondition(scope)}`);
+    ${selectReadableMedications(scope)} WHERE medications.id = ${medicationId} AND ${buildAccessCondition(scope)}`);
 }
 
 /** `authorizationStatus`, `arrivalAt` and `recentDoses` are those of `date`. */

@@ -4,6 +4,7 @@ import type { DatabaseClient } from "../../db/databaseClient";
 import { formatJsonInstant } from "../../db/jsonValues";
 import { queryPage } from "../../db/pagination";
 import { buildAccessibleRowCondition, type AccessScope } from "../children/accessRepository";
+import { buildUnrestrictedCondition } from "../children/restrictedAccessRepository";
 
 interface NoticeRow {
   id: string;
@@ -33,9 +34,11 @@ function buildPeriodCondition({ from, to }: DatePeriod): Sql {
   return sql`notices.end_date >= ${from} AND notices.date <= ${to}`;
 }
 
-/** Of other people's notices, a guardian reads only those that affect the missing-child alert. */
-function buildVisibilityCondition({ actor }: AccessScope): Sql {
-  return actor.role === "guardian" ? sql`(authors.id = ${actor.id} OR notices.kind IN ('late', 'dispute'))` : sql`true`;
+/** Of other people's notices, an unrestricted guardian reads only those that affect the missing-child alert. */
+function buildVisibilityCondition(scope: AccessScope): Sql {
+  const { id, role } = scope.actor;
+  const isShared = sql`notices.kind IN ('late', 'dispute') AND ${buildUnrestrictedCondition(scope, sql`notices.child_id`)}`;
+  return role === "guardian" ? sql`(authors.id = ${id} OR ${isShared})` : sql`true`;
 }
 
 function selectReadableRows(scope: AccessScope, condition: Sql): Sql {

@@ -2,6 +2,7 @@ import sql from "sql-template-tag";
 import type { DatabaseClient } from "../../db/databaseClient";
 import { selectAccessibleChildIds, type AccessScope } from "../children/accessRepository";
 import { buildReadableMediaCondition } from "../media/mediaAccessRepository";
+import { buildUnrestrictedCondition } from "../children/restrictedAccessRepository";
 
 export interface ChildDaySummary {
   id: string;
@@ -42,5 +43,6 @@ export function listAttendingChildren(db: DatabaseClient, scope: AccessScope): P
         max(at) FILTER (WHERE type = 'departure') AS last_departed_at
       FROM attendance_events WHERE child_id = children.id AND date = ${scope.today} AND superseded_at IS NULL) AS visit
     WHERE children.id IN (${selectAccessibleChildIds(scope)}) AND arrived_at IS NOT NULL
+      AND ${buildUnrestrictedCondition(scope, sql`children.id`)}
     ORDER BY children.first_name, children.id`);
 }

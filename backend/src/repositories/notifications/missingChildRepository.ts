@@ -3,6 +3,7 @@ import sql, { type Sql } from "sql-template-tag";
 import type { DatabaseClient } from "../../db/databaseClient";
 import { selectAccessibleChildIds, type AccessScope } from "../children/accessRepository";
 import type { ChildDayKey } from "../attendance/attendanceRepository";
+import { buildUnrestrictedCondition } from "../children/restrictedAccessRepository";
 
 /** Selects each alert in `scope` that matches `condition`, as one JSON value. */
 function selectAlerts(scope: AccessScope, condition: Sql): Sql {
@@ -11,7 +12,8 @@ function selectAlerts(scope: AccessScope, condition: Sql): Sql {
       'resolvedAt', resolved_at, 'resolvedByUserName', resolvers.name) AS alert
     FROM missing_child_alerts AS alerts LEFT JOIN users AS resolvers ON resolvers.id = resolved_by_user_id
     WHERE alerts.facility_id = ${scope.actor.facilityId}
-      AND child_id IN (${selectAccessibleChildIds(scope)}) AND ${condition}`;
+      AND child_id IN (${selectAccessibleChildIds(scope)}) AND ${buildUnrestrictedCondition(scope, sql`child_id`)}
+      AND ${condition}`;
 }
 
 export function selectCurrentAlerts(scope: AccessScope, condition: Sql = sql`true`): Sql {

@@ -1,9 +1,16 @@
-import type { AppNotification, Language, NotificationText, UnreadEmailTopic } from "@nidelle/contracts";
+import type {
+  AppNotification,
+  Language,
+  NotificationCategory,
+  NotificationText,
+  UnreadEmailTopic,
+} from "@nidelle/contracts";
 import sql, { type Sql } from "sql-template-tag";
 import type { DatabaseClient } from "../../db/databaseClient";
 import { selectChildAccess } from "../children/accessRepository";
 import { buildUnnest, buildUuidArray } from "../../db/unnest";
 import { buildAlertClosure } from "./roomAlertRepository";
+import { selectRestrictedGuardianIds } from "../children/restrictedAccessRepository";
 
 export interface NotificationRow extends Omit<AppNotification, "pushText"> {
   facilityId: string;
@@ -59,17 +66,25 @@ export function findNotification(db: DatabaseClient, notificationId: string): Pr
   return db.queryOptionalRow(selectNotifications(sql`notifications.id = ${notificationId}`));
 }
 
+interface RecipientFilter extends UserFilter {
+  childId: string | undefined;
+  today: string;
+  excludesRestrictedGuardians?: boolean;
+}
+
 export function listRecipients(
   db: DatabaseClient,
-  { facilityId, userIds, roles, childId, today }: UserFilter & { childId: string | undefined; today: string },
+  { facilityId, userIds, roles, childId, today, excludesRestrictedGuardians }: RecipientFilter,
 ): Promise<Recipient[]> {
   const accessCondition = childId
     ? sql`id IN (SELECT user_id FROM (${selectChildAccess(today)}) AS access WHERE child_id = ${childId})`
     : sql`true`;
+  const restrictionCondition =
+    childId && excludesRestrictedGuardians ? sql`id NOT IN (${selectRestrictedGuardianIds(childId)})` : sql`true`;
   return db.queryRows(sql`
     SELECT id, language FROM users
     WHERE facility_id = ${facilityId} AND status <> 'deactivated'
-      AND (id = ANY(${userIds}) OR role = ANY(${roles})) AND ${accessCondition}
+      AND (id = ANY(${userIds}) OR role = ANY(${roles})) AND ${accessCondition} AND ${restrictionCondition}
     ORDER BY id`);
 }
 
@@ -162,6 +177,16 @@ export function deleteNotifications(
   return db.queryRows(sql`
     WITH closed_alerts AS (${buildAlertClosure(filter.facilityId, collapseKey)})
     DELETE FROM notifications WHERE ${buildCauseCondition(collapseKey, filter)} RETURNING id, user_id`);
+}
+
+export async function deleteChildNotifications(
+  db: DatabaseClient,
+  userId: string,
+  childId: string,
+  categories: NotificationCategory[],
+): Promise<void> {
+  await db.executeStatement(sql`
+    DELETE FROM notifications WHERE user_id = ${userId} AND child_id = ${childId} AND category = ANY(${categories})`);
 }
 
 export async function deleteNotificationsBefore(db: DatabaseClient, cutoffTime: Date): Promise<void> {

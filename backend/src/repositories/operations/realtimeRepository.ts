@@ -15,12 +15,14 @@ import {
   selectLimitedMembership,
   selectPresencePeerIds,
 } from "../messages/conversationAccessRepository";
+import { selectRestrictedGuardianIds } from "../children/restrictedAccessRepository";
 
 export const REALTIME_CHANNEL = "realtime_events";
 
 /** The facility's users who receive an event. It is resolved at delivery, so revoked access applies immediately. */
 export type Audience =
   | { kind: "facility"; roles?: readonly Role[] }
+  /** Omits restricted guardians, because even the time of a frame shows that the child is present. */
   | { kind: "child"; childId: string; roles?: readonly Role[] }
   | { kind: "users"; userIds: string[] }
   /** `sequence` limits the audience to the members who can read that message. */
@@ -44,7 +46,8 @@ function buildAudienceCondition({ audience, date }: Destination): Sql {
       return sql`users.role = ANY(${audience.roles ?? ROLES})`;
     case "child":
       return sql`users.role = ANY(${audience.roles ?? ROLES}) AND users.id IN (
-        SELECT user_id FROM (${selectChildAccess(date)}) AS access WHERE child_id = ${audience.childId})`;
+        SELECT user_id FROM (${selectChildAccess(date)}) AS access WHERE child_id = ${audience.childId})
+        AND users.id NOT IN (${selectRestrictedGuardianIds(audience.childId)})`;
     case "users":
       return sql`users.id = ANY(${audience.userIds})`;
     case "conversation":

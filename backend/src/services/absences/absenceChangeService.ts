@@ -8,6 +8,7 @@ import { endNotifications, sendNotification, type NotificationRequest } from "..
 import { publishResourceChanges } from "../operations/realtimeService";
 import { recordAuditEvents } from "../privacy/auditService";
 import type { ServiceContext } from "../serviceContext";
+import { notifyOtherGuardians } from "../notices/guardianNotificationService";
 
 async function publishChanges(context: ServiceContext, change: AbsenceChange, absences: Absence[]): Promise<void> {
   const auditEvents = absences.map(({ id, childId, from, to }): NewAuditEvent => ({
@@ -68,10 +69,8 @@ export async function recordAbsenceChange(
     });
   }
   const isReport = answersAlert || (!previousAbsence && !isStaff(actor));
-  await sendNotification(context, {
+  await notifyOtherGuardians(context, {
     ...buildRequest(isReport ? "reported" : change, absence),
-    recipients: "guardians",
-    excludedUserId: actor.id,
     isUrgent: answersAlert,
   });
 }
@@ -80,6 +79,6 @@ export async function recordApprovals(context: ServiceContext, absences: Absence
   await publishChanges(context, "approved", absences);
   for (const absence of absences) {
     await endNotifications(context, getCollapseKey(absence), "handled", "staff");
-    await sendNotification(context, { ...buildRequest("approved", absence), recipients: "guardians" });
+    await notifyOtherGuardians(context, buildRequest("approved", absence));
   }
 }

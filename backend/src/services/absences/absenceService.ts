@@ -24,6 +24,7 @@ import { isSameUuid } from "../../utils/uuids";
 import { withdrawOwnDisputes } from "../notices/familyNoticeService";
 import type { ServiceContext } from "../serviceContext";
 import { recordAbsenceChange, recordApprovals } from "./absenceChangeService";
+import { assertActorUnrestricted } from "../../policies/familyPolicy";
 
 /** A reason or a note can describe the child's other household, so a guardian reads only their own. */
 function redactAbsence({ actor }: ServiceContext, absence: Absence): Absence {
@@ -100,6 +101,7 @@ async function insertAbsence(context: ServiceContext, input: CreateAbsenceInput)
  * returns the stored absence, instead of being refused as an overlap.
  */
 async function findOrInsertAbsence(context: ServiceContext, input: CreateAbsenceInput): Promise<Absence> {
+  await assertActorUnrestricted(context, input.childId);
   if (context.replay && input.note === "") {
     const [absence] = await absenceRepository.listActiveAbsences(context.db, input.childId, input);
     if (absence && !hasAddedDays(absence, input)) {
@@ -206,6 +208,7 @@ export async function updateAbsence(
   { version, ...input }: UpdateAbsenceInput,
 ): Promise<Absence> {
   const current = await lockRecordForWrite(context, absenceId, loadAbsence);
+  await assertActorUnrestricted(context, current.childId);
   if (current.status === "cancelled") {
     throw new DomainError("ABSENCE_CANCELLED", `Absence id=${absenceId} has status=cancelled, which is final`);
   }

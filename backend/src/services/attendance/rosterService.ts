@@ -21,6 +21,7 @@ import * as closureRepository from "../../repositories/absences/closureRepositor
 import * as rosterRepository from "../../repositories/attendance/rosterRepository";
 import { groupItems } from "../../utils/arrays";
 import type { ServiceContext } from "../serviceContext";
+import { isActorRestricted } from "../../policies/familyPolicy";
 
 type ReadableDay = Pick<AttendanceHistory, "visits" | "events">;
 
@@ -73,6 +74,9 @@ export async function getAttendanceHistory(
 ): Promise<AttendanceHistory> {
   const { db, actor } = context;
   await assertChildAccess(context, childId);
+  if (await isActorRestricted(context, childId)) {
+    return { visits: [], events: [], conflicts: [] };
+  }
   return {
     ...buildReadableDay(context, await attendanceRepository.listDayEvents(db, { childId, date })),
     conflicts: isStaff(actor) ? await attendanceConflictRepository.listOpenDayConflicts(db, { childId, date }) : [],
@@ -85,6 +89,9 @@ export async function listAllAttendanceDays(
   childId: string,
 ): Promise<(ReadableDay & { date: string })[]> {
   await assertChildAccess(context, childId);
+  if (await isActorRestricted(context, childId)) {
+    return [];
+  }
   const events = await attendanceRepository.listAllChildEvents(context.db, childId);
   return [...groupItems(events, ({ date }) => date)]
     .map(([date, dayEvents]) => ({ date, ...buildReadableDay(context, dayEvents) }))

@@ -23,6 +23,7 @@ import { getEnrollmentPlan, saveEnrollmentPlan } from "./enrollmentService";
 import * as guardianshipService from "./guardianshipService";
 import { isSameContact, planMerge, type MergePlan } from "./mergePreviewService";
 import { reconcileRows } from "./mergeReconciliationService";
+import { linkRestrictedGuardians } from "./restrictedGuardianService";
 
 async function mergeGuardians(
   context: ServiceContext,
@@ -119,6 +120,7 @@ export async function mergeChildren(
   await erasureRepository.deleteChild(db, duplicateId);
 
   await mergeEnrollments(context, plan);
+  await linkRestrictedGuardians(context, [childId]);
   await refreshAuthorizationSigners(context, [childId]);
   // A plate was checked against the allergies of only one record.
   await voidChildChecks(context, [plan.child]);

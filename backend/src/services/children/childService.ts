@@ -12,7 +12,7 @@ import {
 } from "@nidelle/contracts";
 import { assertCurrentVersion, DomainError } from "../../domainError";
 import { assertChildAccess, lockChildForWrite } from "../../policies/childPolicy";
-import { redactChildRecord } from "../../policies/guardianRedaction";
+import { redactChildAttendance, redactChildRecord } from "../../policies/guardianRedaction";
 import type { NewAuditEvent } from "../../repositories/privacy/auditRepository";
 import * as childContactRepository from "../../repositories/children/childContactRepository";
 import * as childRepository from "../../repositories/children/childRepository";
@@ -27,9 +27,18 @@ import * as departureService from "./departureService";
 import * as enrollmentService from "./enrollmentService";
 import { publishResourceChange, publishResourceChanges } from "../operations/realtimeService";
 import type { ServiceContext } from "../serviceContext";
+import { listRestrictedChildIds } from "../../repositories/children/restrictedAccessRepository";
+import { isActorRestricted } from "../../policies/familyPolicy";
 
-export function listChildren(context: ServiceContext, query: ChildQuery): Promise<Page<Child>> {
-  return childRepository.listChildren(context.db, context, query);
+export async function listChildren(context: ServiceContext, query: ChildQuery): Promise<Page<Child>> {
+  const [page, restrictedChildIds] = await Promise.all([
+    childRepository.listChildren(context.db, context, query),
+    listRestrictedChildIds(context.db, context),
+  ]);
+  const items = page.items.map((child) =>
+    restrictedChildIds.includes(child.id) ? redactChildAttendance(child) : child,
+  );
+  return { ...page, items };
 }
 
 export async function listOwnChildren(context: ServiceContext): Promise<Child[]> {
@@ -38,8 +47,9 @@ export async function listOwnChildren(context: ServiceContext): Promise<Child[]>
 
 export async function getChildRecord(context: ServiceContext, childId: string): Promise<ChildRecord> {
   await assertChildAccess(context, childId);
+  const child = await childRepository.getChild(context.db, childId, context.today);
   const record: ChildRecord = {
-    ...(await childRepository.getChild(context.db, childId, context.today)),
+    ...((await isActorRestricted(context, childId)) ? redactChildAttendance(child) : child),
     enrollments: await enrollmentRepository.listEnrollments(context.db, childId),
     guardianships: await guardianshipRepository.listGuardianships(context.db, childId),
     contacts: await childContactRepository.listContacts(context.db, childId),

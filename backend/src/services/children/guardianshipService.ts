@@ -20,6 +20,7 @@ import { recordChildChanges } from "./childService";
 import { publishResync } from "../operations/realtimeService";
 import type { ServiceContext } from "../serviceContext";
 import * as userService from "../facility/userService";
+import { linkRestrictedGuardians } from "./restrictedGuardianService";
 
 async function getGuardianship(context: ServiceContext, guardianshipId: string): Promise<Guardianship> {
   const guardianship = await guardianshipRepository.findGuardianship(context.db, context.facility.id, guardianshipId);
@@ -40,6 +41,10 @@ async function recordGuardianshipChanges(
     details: { userId, canPickUp },
   }));
   await recordChildChanges(context, events);
+  await linkRestrictedGuardians(
+    context,
+    guardianships.map(({ childId }) => childId),
+  );
   await publishResync(context, userIds);
 }
 

@@ -11,8 +11,9 @@ import * as guardianshipRepository from "../../repositories/children/guardianshi
 import * as pickupRestrictionRepository from "../../repositories/children/pickupRestrictionRepository";
 import { recordAuditEvent } from "../privacy/auditService";
 import * as guardianshipService from "./guardianshipService";
-import { publishResourceChange } from "../operations/realtimeService";
+import { publishResourceChange, publishResync } from "../operations/realtimeService";
 import type { ServiceContext } from "../serviceContext";
+import { linkRestrictedGuardians, revokeAttendanceCopies } from "./restrictedGuardianService";
 
 async function getRestriction(context: ServiceContext, restrictionId: string): Promise<PickupRestriction> {
   const restriction = await pickupRestrictionRepository.findRestriction(context.db, context.facility.id, restrictionId);
@@ -46,7 +47,11 @@ export async function createRestriction(
 
   const restriction = await pickupRestrictionRepository.insertRestriction(context.db, context.facility.id, input);
   await recordRestrictionChange(context, "pickup_restriction.created", restriction);
-  return restriction;
+  if (restriction.userId) {
+    await revokeAttendanceCopies(context, restriction.userId, restriction.childId);
+  }
+  await linkRestrictedGuardians(context, [restriction.childId]);
+  return getRestriction(context, restriction.id);
 }
 
 export async function updateRestriction(
@@ -57,11 +62,15 @@ export async function updateRestriction(
   assertCurrentVersion(await lockRecordForWrite(context, restrictionId, getRestriction), input.version);
   const restriction = await pickupRestrictionRepository.updateRestriction(context.db, restrictionId, input);
   await recordRestrictionChange(context, "pickup_restriction.updated", restriction);
-  return restriction;
+  await linkRestrictedGuardians(context, [restriction.childId]);
+  return getRestriction(context, restrictionId);
 }
 
 export async function deleteRestriction(context: ServiceContext, restrictionId: string): Promise<void> {
   const restriction = await lockRecordForWrite(context, restrictionId, getRestriction);
   await pickupRestrictionRepository.deleteRestriction(context.db, restrictionId);
   await recordRestrictionChange(context, "pickup_restriction.deleted", restriction);
+  if (restriction.userId) {
+    await publishResync(context, [restriction.userId]);
+  }
 }

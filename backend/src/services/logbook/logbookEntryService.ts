@@ -28,8 +28,8 @@ export async function getEntry(
   return {
     childId,
     date,
-    items: await logbookItemRepository.listChildItems(context.db, childId, date),
-    sleepChecks: await sleepCheckRepository.listDayChecks(context.db, [childId], date),
+    items: await logbookItemRepository.listPeriodItems(context.db, context, [childId], date, date),
+    sleepChecks: await sleepCheckRepository.listDayChecks(context.db, context, [childId], date),
     comments: await logbookCommentRepository.listDayComments(context.db, context, childId, date),
     previousDate: await logbookItemRepository.findPreviousDate(context.db, childId, date),
   };
@@ -43,7 +43,7 @@ export async function getWeek(
   await assertChildAccess(context, childId);
   const from = getWeekStart(date);
   const to = addDays(from, 6);
-  const items = await logbookItemRepository.listPeriodItems(context.db, [childId], from, to);
+  const items = await logbookItemRepository.listPeriodItems(context.db, context, [childId], from, to);
   const itemsByDate = groupItems(items, (item) => item.date);
   const milkUnit = selectMilkUnit(items);
   return {
@@ -57,9 +57,9 @@ export async function getWeek(
 /** Lists, in date order, every day on which the actor can read an item, a sleep check or a comment. */
 export async function listAllDays(context: ServiceContext, childId: string): Promise<LogbookDay[]> {
   await assertChildAccess(context, childId);
-  const items = await logbookItemRepository.listAllChildItems(context.db, childId);
+  const items = await logbookItemRepository.listAllChildItems(context.db, context, childId);
   const comments = await logbookCommentRepository.listAllChildComments(context.db, context, childId);
-  const checks = await sleepCheckRepository.listAllChildChecks(context.db, childId);
+  const checks = await sleepCheckRepository.listAllChildChecks(context.db, context, childId);
   const itemsByDate = groupItems(items, ({ date }) => date);
   const checksByDate = groupItems(checks, ({ date }) => date);
   const commentsByDate = groupItems(comments, ({ date }) => date);

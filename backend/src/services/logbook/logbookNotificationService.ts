@@ -11,6 +11,7 @@ export async function notifyLogbookStarted(context: ServiceContext, childId: str
   const childName = await childRepository.getChildFirstName(context.db, childId);
   await sendNotification(context, {
     recipients: "guardians",
+    revealsAttendance: true,
     childId,
     category: "logbook",
     buildText: (locale) => buildLogbookStartedText(locale, childName),

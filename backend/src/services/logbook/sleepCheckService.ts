@@ -23,7 +23,7 @@ export async function createCheck(
   await sleepCheckRepository.insertCheck(db, actor, { id: checkId, childId, date, at });
   const check = await sleepCheckRepository.findCheck(db, childId, checkId);
   assertFound(check, "Sleep check", checkId);
-  if ((await sleepCheckRepository.listDayChecks(db, [childId], date)).length > MAX_CHECK_COUNT_PER_DAY) {
+  if ((await sleepCheckRepository.listDayChecks(db, context, [childId], date)).length > MAX_CHECK_COUNT_PER_DAY) {
     const message = `Child id=${childId} has ${MAX_CHECK_COUNT_PER_DAY} sleep checks on date=${date}`;
     throw new DomainError("LOGBOOK_LIMIT_REACHED", message, { limit: MAX_CHECK_COUNT_PER_DAY });
   }

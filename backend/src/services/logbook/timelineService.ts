@@ -60,8 +60,8 @@ async function loadDayRecords(context: ServiceContext, children: TimelineChild[]
   const endAt = buildInstant(addDays(date, 1), "00:00", facility.timezone);
   return {
     date,
-    logbookItems: await logbookItemRepository.listPeriodItems(db, childIds, date, date),
-    sleepChecks: await sleepCheckRepository.listDayChecks(db, childIds, date),
+    logbookItems: await logbookItemRepository.listPeriodItems(db, context, childIds, date, date),
+    sleepChecks: await sleepCheckRepository.listDayChecks(db, context, childIds, date),
     meals: await mealRepository.listDayMeals(db, context, date),
     planItems: await planItemRepository.listDayItems(db, context, groupIds, date),
     mediaItems: await galleryRepository.listDayItems(db, context, childIds, date),

@@ -17,6 +17,7 @@ export async function notifyTaggedFamilies(context: ServiceContext, families: Ta
   for (const { childId, firstName, guardianIds } of families) {
     await sendNotification(context, {
       recipients: guardianIds,
+      revealsAttendance: true,
       childId,
       category: "media",
       buildText: ({ language }) => NEW_MEDIA_TEXTS[language](firstName),

@@ -100,6 +100,7 @@ export async function publishDose(
       recipients: kind === "home" || byUserId === null || isBeyondLimit ? "allRoles" : "guardians",
       excludedUserId,
       buildText: (locale) => buildDoseText(locale, dose),
+      revealsAttendance: true,
       emailTopic: "doses",
       collapseKey: byUserId === null ? getMissedDoseKey(id) : undefined,
     },

@@ -34,6 +34,7 @@ function sendIllnessNotification(
     ...request,
     childId,
     category: "health",
+    revealsAttendance: true,
     target: { screen: "Illness", params: { childId } },
   });
 }

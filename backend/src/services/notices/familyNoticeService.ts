@@ -14,7 +14,7 @@ import {
 import { assertFound, DomainError } from "../../domainError";
 import { buildNoticeText, type NoticeEvent } from "../../locales/notices/noticeNotifications";
 import { assertChildAccess, lockChildForWrite, lockRecordForWrite } from "../../policies/childPolicy";
-import { isGuardianRestricted } from "../../policies/familyPolicy";
+import { assertActorUnrestricted } from "../../policies/familyPolicy";
 import { redactNotice } from "../../policies/guardianRedaction";
 import * as noticeRepository from "../../repositories/notices/familyNoticeRepository";
 import * as familyRepository from "../../repositories/notices/familyRepository";
@@ -70,7 +70,7 @@ async function notifyAuthor(
 }
 
 async function notifyReaders(context: ServiceContext, notice: FamilyNotice, family: Family): Promise<void> {
-  const { kind, childId, date, time } = notice;
+  const { kind, childId, date } = notice;
   const request = buildRequest(notice.pickupStatus === "approved" ? "approved" : kind, notice, family);
   const isToday = date === context.today;
   const isUrgent = isToday && kind === "dispute";
@@ -79,8 +79,6 @@ async function notifyReaders(context: ServiceContext, notice: FamilyNotice, fami
   if (kind === "late") {
     await notifyOtherGuardians(context, {
       ...request,
-      buildText: (locale, isRestricted) =>
-        buildNoticeText(locale, kind, { firstName: family.firstName, date, time: isRestricted ? null : time }),
       isUrgent: isToday && (await missingChildService.hasUnclearedAlert(context, childId)),
     });
   } else if (kind === "dispute") {
@@ -116,8 +114,7 @@ export async function listNotices(context: ServiceContext, query: FamilyNoticeQu
   if (isStaff(actor)) {
     return page;
   }
-  const isRestricted = isGuardianRestricted(await familyRepository.getFamily(db, query.childId), actor.id);
-  return { ...page, items: page.items.map((notice) => redactNotice(notice, { id: actor.id, isRestricted })) };
+  return { ...page, items: page.items.map((notice) => redactNotice(notice, actor.id)) };
 }
 
 /** An author has one notice of each kind for a child's day, but any number of notes. */
@@ -149,6 +146,9 @@ export async function createNotice(context: ServiceContext, input: CreateFamilyN
   const createdAt = (replay?.queuedAt ?? clock.getCurrentTime()).toISOString();
   const notice = buildFamilyNotice(input, { id, author: actor, createdAt });
   await assertNoticeValid(context, notice);
+  if (kind === "late" || kind === "dispute") {
+    await assertActorUnrestricted(context, childId);
+  }
 
   const family = await familyRepository.getFamily(db, childId);
   const dayNotices = await noticeRepository.listPeriodNotices(db, [childId], { from: date, to: date });

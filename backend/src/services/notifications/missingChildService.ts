@@ -29,6 +29,7 @@ async function notifyGuardians(
 ): Promise<void> {
   await sendNotification(context, {
     recipients: "guardians",
+    revealsAttendance: true,
     childId,
     category: "attendance",
     buildText,
@@ -165,10 +166,8 @@ export async function handleAttendanceChange(context: ServiceContext, dayKey: Ch
     await endAnsweredAlertNotifications(context, childDay);
     await notifyOtherGuardians(context, {
       ...request,
-      buildText: (locale, isRestricted) =>
-        isRestricted
-          ? texts.buildAlertEndText(locale, firstName)
-          : texts.buildArrivalConfirmationText(locale, { firstName, date, arrivalAt: firstVisit.arrivalAt }),
+      buildText: (locale) =>
+        texts.buildArrivalConfirmationText(locale, { firstName, date, arrivalAt: firstVisit.arrivalAt }),
       target: { screen: "ChildAttendance", params: { childId, date } },
     });
   } else if (!firstVisit && alert.isCleared && isToday) {

@@ -59,6 +59,8 @@ export interface NotificationRequest {
   childId?: string;
   /** Usually the actor, who needs no notification of their own action. */
   excludedUserId?: string;
+  /** Tells where the child is, or when the child comes. Restricted guardians do not receive it. */
+  revealsAttendance?: boolean;
   category: NotificationCategory;
   /** Called once for each language among the recipients. */
   buildText(locale: RecipientLocale): NotificationText;
@@ -203,8 +205,12 @@ export async function sendNotification(context: FacilityContext, request: Notifi
     await sendRoomAlert(context, request, request.childId);
   }
 
-  const filter = { ...buildUserFilter(context, request.recipients), childId: request.childId, today: context.today };
-  const users = await notificationRepository.listRecipients(context.db, filter);
+  const users = await notificationRepository.listRecipients(context.db, {
+    ...buildUserFilter(context, request.recipients),
+    childId: request.childId,
+    today: context.today,
+    excludesRestrictedGuardians: request.revealsAttendance,
+  });
   const recipients = users.filter((user) => user.id !== request.excludedUserId);
   if (recipients.length === 0) {
     return;

@@ -29,6 +29,7 @@ export const en: typeof fr = {
   },
   record: {
     enrollment: "Enrollment",
+    attendanceHidden: "News from earlier days",
     startsOn: "Starts on {{date}}",
   },
   form: {
@@ -181,7 +182,8 @@ export const en: typeof fr = {
     note: "Instructions for the team",
     chooseGuardian: "Or choose a parent",
     accessQuestion: "Also end their access to the child in Nidelle?",
-    accessHint: "With access, this parent sees arrival times, photos and messages.",
+    accessHint:
+      "With access, this parent sees no attendance or absences, and sees the rest of a day on the next one. They see their messages, announcements, accidents and doses at once.",
     endAccess: "End their access",
     retainAccess: "Keep their access",
     remove: "Lift the restriction",

@@ -27,6 +27,7 @@ export const fr = {
   },
   record: {
     enrollment: "Inscription",
+    attendanceHidden: "Nouvelles des jours précédents",
     startsOn: "Commence le {{date}}",
   },
   form: {
@@ -180,7 +181,8 @@ export const fr = {
     chooseGuardian: "Ou choisissez un parent",
     note: "Consigne pour l’équipe",
     accessQuestion: "Retirer aussi son accès à l’enfant dans Nidelle ?",
-    accessHint: "Avec cet accès, ce parent voit les heures d’arrivée, les photos et les messages.",
+    accessHint:
+      "Avec cet accès, ce parent ne voit ni présences ni absences, et voit le reste de la journée le lendemain. Il voit aussitôt ses messages, les annonces, les accidents et les doses.",
     endAccess: "Retirer son accès",
     retainAccess: "Garder son accès",
     remove: "Lever l’interdiction",

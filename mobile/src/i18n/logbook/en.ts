@@ -62,6 +62,7 @@ export const en: typeof fr = {
     child: "Child",
     addItem: "Add an entry",
     empty: "Nothing noted for this day",
+    withheld: "Each day’s news appears the next day",
     staffHint: "Tap + to add an entry.",
     guardianHint: "News appears here as soon as the team notes it.",
     showPrevious: "See {{date}}",

@@ -61,6 +61,7 @@ export const fr = {
     child: "Enfant",
     addItem: "Ajouter une entrée",
     empty: "Rien de noté pour cette journée",
+    withheld: "Les nouvelles du jour s’affichent le lendemain",
     staffHint: "Touchez + pour ajouter une entrée.",
     guardianHint: "Les nouvelles apparaissent ici dès que l’équipe les note.",
     showPrevious: "Voir le {{date}}",

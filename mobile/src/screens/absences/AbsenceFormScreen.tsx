@@ -116,7 +116,8 @@ function NewAbsenceForm({ childId }: { childId?: string }): ReactElement {
     <FormLoader query={{ ...useHome(), isFetching: false }}>
       {({ roster, ownChildren }) => {
         const admittedChildren = ownChildren.filter(
-          ({ status, isStartConfirmed }) => isStartConfirmed && status !== "left",
+          ({ status, isStartConfirmed, isAttendanceHidden }) =>
+            isStartConfirmed && status !== "left" && !isAttendanceHidden,
         );
         const candidates = [...roster.children, ...admittedChildren, ...(requestedChild ? [requestedChild] : [])];
         const selectableChildren = [...new Map(candidates.map((child) => [child.id, child])).values()];

@@ -18,6 +18,13 @@ export function ChildIdentityCard({ child }: { child: Child }): ReactElement {
   const { user, facility } = useSession();
   const { formatDate, formatClockTime } = useFormatters();
   const formatSchedule = useScheduleFormatter();
+  const attendanceFacts = [
+    { label: t("schedule.label"), value: formatSchedule(child.schedule) },
+    {
+      label: t("form.expectedArrivalTime"),
+      value: formatClockTime(child.expectedArrivalTime ?? facility.expectedArrivalTime),
+    },
+  ];
 
   return (
     <Card>
@@ -45,11 +52,7 @@ export function ChildIdentityCard({ child }: { child: Child }): ReactElement {
               label: t("common:fields.lastDay"),
               value: child.endDate && !child.isCancelled ? formatDate(child.endDate) : null,
             },
-            { label: t("schedule.label"), value: formatSchedule(child.schedule) },
-            {
-              label: t("form.expectedArrivalTime"),
-              value: formatClockTime(child.expectedArrivalTime ?? facility.expectedArrivalTime),
-            },
+            ...(child.isAttendanceHidden ? [] : attendanceFacts),
           ]}
         />
       </View>

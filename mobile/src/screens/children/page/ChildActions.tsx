@@ -94,7 +94,9 @@ export function ChildActions({ child }: { child: PageChild }): ReactElement | nu
         label={t(isStaff(user) ? "page.actions.photo" : "page.actions.photos")}
         onPress={() => navigation.navigate(isStaff(user) ? "GalleryUpload" : "Gallery", { childId: child.id })}
       />
-      {!isReadOnly && <ActionTile icon="create" label={t("page.actions.note")} onPress={() => setIsNoting(true)} />}
+      {!isReadOnly && !child.details?.isAttendanceHidden && (
+        <ActionTile icon="create" label={t("page.actions.note")} onPress={() => setIsNoting(true)} />
+      )}
       {isNoting && <NoteSheet child={child} onClose={() => setIsNoting(false)} />}
     </View>
   );

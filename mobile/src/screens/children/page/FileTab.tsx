@@ -25,7 +25,7 @@ function RecordLinks({ child }: { child: Child }): ReactElement {
       {!child.isErased && (
         <Section title={t("page.dailyRecords")}>
           <Card>
-            <AbsenceChildRecordRows child={child} />
+            {!child.isAttendanceHidden && <AbsenceChildRecordRows child={child} />}
             <MediaChildRecordRows child={child} />
             <DevelopmentChildRecordRows child={child} />
           </Card>

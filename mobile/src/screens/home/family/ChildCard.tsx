@@ -35,6 +35,9 @@ export function ChildCard({ home, child, entry, hasLargePhoto }: ChildCardProps)
   const isPresent = entry?.status === "present";
 
   function getStatusText(): string {
+    if (child.isAttendanceHidden && child.status === "active") {
+      return t("record.attendanceHidden");
+    }
     if (!entry) {
       return child.isStartConfirmed && child.startDate > home.roster.date
         ? t("record.startsOn", { date: formatDate(child.startDate) })

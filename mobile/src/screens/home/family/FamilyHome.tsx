@@ -64,7 +64,7 @@ export function FamilyHome({ home }: { home: Home }): ReactElement {
       title={facility.name}
       header={<HomeHeader title={greeting} subtitle={`${todayLabel} · ${facility.name}`} />}
       primaryAction={
-        ownChildren.some(({ status }) => status !== "left") && {
+        ownChildren.some(({ status, isAttendanceHidden }) => status !== "left" && !isAttendanceHidden) && {
           icon: "hand-left",
           label: t("notice.title"),
           onPress: () => setIsNoticeSheetOpen(true),

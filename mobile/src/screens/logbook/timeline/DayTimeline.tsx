@@ -15,6 +15,7 @@ import { CommentSheet } from "../CommentSheet";
 import { CommentThreads } from "../CommentThreads";
 import { SupplyNotice, TotalTiles, useTotalTiles } from "../DayTotals";
 import { TimelineList } from "./TimelineList";
+import { useChildren } from "../../../api/children";
 
 interface DayTimelineProps {
   childId: string;
@@ -40,7 +41,10 @@ export function DayTimeline({
   const currentTime = useCurrentTime();
   const isOffline = useConnectionStatus() === "offline";
   const timeline = useTimeline(childId, date);
-  const tiles = useTotalTiles(timeline.totals, date === useToday());
+  const isToday = date === useToday();
+  const tiles = useTotalTiles(timeline.totals, isToday);
+  const child = useChildren().data?.find(({ id }) => id === childId);
+  const isDayWithheld = isToday && child?.isAttendanceHidden;
   const { data: entry, dataUpdatedAt } = useLogbookEntry(childId, date);
   const [isCommenting, setIsCommenting] = useState(false);
   const items = timeline.items.filter(({ kind, at }) => kind !== "activity" || new Date(at) <= currentTime);
@@ -75,8 +79,8 @@ export function DayTimeline({
       ) : (
         <Placeholder
           icon="book-outline"
-          title={t("day.empty")}
-          message={t(isStaff(user) ? "day.staffHint" : "day.guardianHint")}
+          title={t(isDayWithheld ? "day.withheld" : "day.empty")}
+          message={isDayWithheld ? undefined : t(isStaff(user) ? "day.staffHint" : "day.guardianHint")}
           action={previousDayAction}
         />
       )}

@@ -1,0 +1,32 @@
+import { isGuardianRestricted } from "../../policies/familyPolicy";
+import * as pickupRestrictionRepository from "../../repositories/children/pickupRestrictionRepository";
+import * as familyRepository from "../../repositories/notices/familyRepository";
+import * as notificationRepository from "../../repositories/notifications/notificationRepository";
+import * as archiveRepository from "../../repositories/privacy/archiveRepository";
+import { enqueueFileDeletion } from "../media/mediaFileService";
+import { publishResync } from "../operations/realtimeService";
+import type { ServiceContext } from "../serviceContext";
+
+/** Deletes the copies of attendance data that the guardian received before the restriction. */
+export async function revokeAttendanceCopies(context: ServiceContext, userId: string, childId: string): Promise<void> {
+  await notificationRepository.deleteChildNotifications(context.db, userId, childId, ["attendance", "absences"]);
+  await enqueueFileDeletion(context, await archiveRepository.deleteOwnArchive(context.db, userId, childId));
+  await publishResync(context, [userId]);
+}
+
+/**
+ * Sets `userId` on each restriction whose name matches a guardian. The access rules read that link, which a guardian
+ * cannot break by changing their name. The caller holds the children's locks.
+ */
+export async function linkRestrictedGuardians(context: ServiceContext, childIds: string[]): Promise<void> {
+  for (const restriction of await pickupRestrictionRepository.listUnlinkedRestrictions(context.db, childIds)) {
+    const family = await familyRepository.getFamily(context.db, restriction.childId);
+    const guardian = family.guardians.find(({ id }) =>
+      isGuardianRestricted({ ...family, restrictions: [restriction] }, id),
+    );
+    if (guardian) {
+      await pickupRestrictionRepository.setRestrictionUserId(context.db, restriction.id, guardian.id);
+      await revokeAttendanceCopies(context, guardian.id, restriction.childId);
+    }
+  }
+}
