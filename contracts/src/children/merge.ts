@@ -42,5 +42,7 @@ export const mergePreviewSchema = z.object({
   restrictedNames: z.array(z.string()),
   /** The signed authorizations that end, because the other record holds a refusal. */
   endedAuthorizations: z.array(z.object({ id: z.uuid(), title: z.string() })),
+  /** The agreements and unsigned forms that are archived, because the other record has one for the same guardian. */
+  archivedForms: z.array(z.object({ id: z.uuid(), title: z.string() })),
 });
 export type MergePreview = z.infer<typeof mergePreviewSchema>;

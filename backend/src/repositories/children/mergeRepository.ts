@@ -62,8 +62,8 @@ export async function copyWalkingStartDate(db: DatabaseClient, { childId, duplic
 }
 
 /**
- * Lists the unanswered authorizations whose campaign also sent one to the other record. When neither is answered, it
- * lists the duplicate's.
+ * Lists the unanswered authorizations that the other record also has: from the same campaign, or about photos and with
+ * the same expiry. When neither is answered, it lists the duplicate's.
  */
 export function listRepeatedAuthorizations(
   db: DatabaseClient,
@@ -71,15 +71,16 @@ export function listRepeatedAuthorizations(
 ): Promise<{ id: string }[]> {
   return db.queryRows(sql`
     WITH requests AS (
-      SELECT authorizations.id, authorizations.child_id, campaign_id,
+      SELECT authorizations.id, authorizations.child_id, authorizations.kind, authorizations.expires_at, campaign_id,
         EXISTS (SELECT FROM authorization_responses WHERE authorization_id = authorizations.id) AS is_answered
       FROM authorizations JOIN documents ON documents.id = authorizations.document_id
       WHERE authorizations.child_id IN (${childId}, ${duplicateId}) AND authorizations.archived_at IS NULL)
     SELECT id FROM requests
     WHERE NOT is_answered AND EXISTS (
       SELECT FROM requests AS others
-      WHERE others.campaign_id = requests.campaign_id AND others.child_id <> requests.child_id
-        AND (others.is_answered OR others.child_id = ${childId}))`);
+      WHERE others.child_id <> requests.child_id AND (others.is_answered OR others.child_id = ${childId})
+        AND (others.campaign_id = requests.campaign_id OR (
+          others.kind = 'photo' AND requests.kind = 'photo' AND others.expires_at IS NOT DISTINCT FROM requests.expires_at)))`);
 }
 
 /** The merge then increments it, so that no plate check that was made against either record has the new version. */

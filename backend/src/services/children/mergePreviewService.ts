@@ -18,6 +18,7 @@ import { isSameUuid } from "../../utils/uuids";
 import { getSafetyProfile } from "../meals/safetyProfileService";
 import type { ServiceContext } from "../serviceContext";
 import { getChildRecord } from "./childService";
+import { listRepeatedForms } from "./mergePaperworkService";
 
 export interface MergePlan {
   child: ChildRecord;
@@ -132,6 +133,7 @@ export async function planMerge(context: ServiceContext, childId: string, duplic
     medicationNames: await mergeRepository.listMedicationNames(db, ids, today),
     restrictedNames: [...new Set(records.flatMap((record) => record.pickupRestrictions.map(({ name }) => name)))],
     endedAuthorizations: await mergeRepository.listContradictedAuthorizations(db, ids, today),
+    archivedForms: (await listRepeatedForms(context, ids)).map(({ id, title }) => ({ id, title })),
   };
   return { child, duplicate, enrollments, preview };
 }

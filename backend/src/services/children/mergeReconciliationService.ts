@@ -9,6 +9,7 @@ import { archiveAuthorization } from "../documents/authorizationService";
 import { applyHoldsBetweenRecords } from "../medications/medicationHoldService";
 import { withdrawConflict } from "../offline/conflictService";
 import type { ServiceContext } from "../serviceContext";
+import { archiveRepeatedForms } from "./mergePaperworkService";
 
 /** The assumed length of a period that has no end, such as a nap that was ended on the other record. */
 const OPEN_PERIOD_DURATION_MS = 60 * MINUTE_MS;
@@ -111,6 +112,7 @@ export async function reconcileRows(context: ServiceContext, ids: MergeIds): Pro
   for (const { id } of await mergeRepository.listRepeatedAuthorizations(db, ids)) {
     await archiveAuthorization(context, id);
   }
+  await archiveRepeatedForms(context, ids);
   await applyHoldsBetweenRecords(context, [childId, duplicateId]);
   await reconcileAbsences(context, ids);
   await reconcileAttendance(context, ids);

@@ -128,6 +128,7 @@ export const en: typeof fr = {
     allergies: "Allergies",
     medications: "Medications",
     endedAuthorizations: "Authorizations ended, because the other record refuses them",
+    archivedForms: "Repeated documents, which will be archived",
     peopleTitle: "Confirm each person",
     retainPerson: "Keep",
     accessBadge: "Sees the record",

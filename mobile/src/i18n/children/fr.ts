@@ -127,6 +127,7 @@ export const fr = {
     allergies: "Allergies",
     medications: "Médicaments",
     endedAuthorizations: "Autorisations retirées, car refusées dans l’autre dossier",
+    archivedForms: "Documents en double, qui seront archivés",
     peopleTitle: "Confirmez chaque personne",
     retainPerson: "Garder",
     accessBadge: "Voit le dossier",

@@ -60,6 +60,7 @@ function MergeReview({ preview }: { preview: MergePreview }): ReactElement {
               label: t("merge.endedAuthorizations"),
               value: preview.endedAuthorizations.map(({ title }) => title).join("\n"),
             },
+            { label: t("merge.archivedForms"), value: preview.archivedForms.map(({ title }) => title).join("\n") },
           ]}
         />
       </Section>

@@ -1,0 +1,96 @@
+import { createAuthorization, createSecondGuardian, getDocument } from "@nidelle/dev/testing/documentFixtures";
+import {
+  createRegistration,
+  createSentAgreement,
+  createSentApplication,
+  createSignedRegistration,
+} from "@nidelle/dev/testing/paperworkFixtures";
+import { createTrackedChild } from "@nidelle/dev/testing/reportFixtures";
+import { createSignedAgreement, issueStatements, listStatements } from "@nidelle/dev/testing/statementFixtures";
+import { beforeEach, describe, expect, it } from "vitest";
+import { setUpTestServer } from "../support/server";
+import { createDuplicate, mergeRecords } from "./childRequests";
+
+const server = await setUpTestServer();
+const MONTH_FEE_CENTS = 80_000;
+let fixture;
+let duplicate;
+
+beforeEach(async () => {
+  fixture = await createTrackedChild(server);
+  duplicate = await createDuplicate(fixture);
+});
+
+function listStates(records) {
+  return Promise.all(
+    records.map(async ({ documentId }) => (await getDocument(fixture.managerClient, documentId)).state),
+  );
+}
+
+describe("an agreement that is signed on both records", () => {
+  beforeEach(() => createSignedAgreement(duplicate));
+
+  it("is billed once", async () => {
+    await createSignedAgreement(fixture);
+
+    await mergeRecords(fixture, duplicate);
+
+    expect(await listStatements(fixture.managerClient)).toMatchObject([{ amountCents: MONTH_FEE_CENTS, flags: [] }]);
+  });
+
+  it("has no draft for a month that was issued on the duplicate", async () => {
+    await issueStatements(duplicate);
+    await createSignedAgreement(fixture);
+
+    await mergeRecords(fixture, duplicate);
+
+    expect(await listStatements(fixture.managerClient)).toMatchObject([{ issuedAt: expect.any(String) }]);
+  });
+
+  it("credits a month that was issued on both", async () => {
+    await createSignedAgreement(fixture);
+    await issueStatements(fixture);
+
+    await mergeRecords(fixture, duplicate);
+
+    const [{ lines }] = await listStatements(fixture.managerClient, "2027-03");
+    expect(lines).toContainEqual({ kind: "correction", month: "2027-02", amountCents: -MONTH_FEE_CENTS });
+  });
+
+  it("retains the one with the longer period", async () => {
+    const shorterAgreement = await createSignedAgreement(fixture, { startDate: "2027-02-15" });
+
+    await mergeRecords(fixture, duplicate);
+
+    expect(await listStates([shorterAgreement])).toEqual(["archived"]);
+  });
+
+  it("retains both when they have different payers", async () => {
+    await createSignedAgreement({ ...fixture, guardianClient: await createSecondGuardian(server, fixture) });
+
+    await mergeRecords(fixture, duplicate);
+
+    expect(await listStatements(fixture.managerClient)).toHaveLength(2);
+  });
+});
+
+it.each([
+  ["agreement", createSentAgreement],
+  ["registration form", createRegistration],
+  ["contribution application", createSentApplication],
+  ["photo consent", createAuthorization],
+])("asks once for an unsigned %s that both records have", async (_description, createRecord) => {
+  const records = [await createRecord(fixture), await createRecord(duplicate)];
+
+  await mergeRecords(fixture, duplicate);
+
+  expect(await listStates(records)).toEqual([expect.not.stringMatching("archived"), "archived"]);
+});
+
+it("does not ask for a registration form that is signed on the duplicate", async () => {
+  const records = [await createRegistration(fixture), await createSignedRegistration(duplicate)];
+
+  await mergeRecords(fixture, duplicate);
+
+  expect(await listStates(records)).toEqual(["archived", "signed"]);
+});
