@@ -40,6 +40,18 @@ export async function createDatabaseFromTemplate(databaseName: string, templateN
   await queryServer(`ALTER DATABASE ${identifier} SET synchronous_commit = off`);
 }
 
+/** Like createDatabaseFromTemplate, but first ends the connections to `sourceName`. */
+export async function copyOpenDatabase(databaseName: string, sourceName: string): Promise<void> {
+  const source = pg.escapeIdentifier(sourceName);
+  await queryServer(`ALTER DATABASE ${source} ALLOW_CONNECTIONS false`);
+  await queryServer(
+    "SELECT pg_terminate_backend(pid) FROM pg_stat_activity WHERE datname = $1 AND usename = current_user",
+    [sourceName],
+  );
+  await createDatabaseFromTemplate(databaseName, sourceName);
+  await queryServer(`ALTER DATABASE ${source} ALLOW_CONNECTIONS true`);
+}
+
 export async function dropDatabase(databaseName: string): Promise<void> {
   await queryServer(`DROP DATABASE IF EXISTS ${pg.escapeIdentifier(databaseName)} WITH (FORCE)`);
 }

@@ -11,6 +11,7 @@ import { medicationJobs } from "./medicationJobs";
 import { certificationJobs } from "./certificationJobs";
 import { reportJobs } from "./reportJobs";
 import { privacyJobs } from "./privacyJobs";
+import { restoreJobs } from "./restoreJobs";
 import { roomJobs } from "./roomJobs";
 
 export const jobDefinitions: JobDefinition[] = [
@@ -26,6 +27,7 @@ export const jobDefinitions: JobDefinition[] = [
   ...documentJobs,
   ...reportJobs,
   ...privacyJobs,
+  ...restoreJobs,
 ];
 
 export const MONITORED_JOB_NAMES = jobDefinitions.filter(isMonitoredJob).map((job) => job.name);

@@ -1,35 +1,123 @@
+import { enableTotp, postUserLogin } from "@nidelle/dev/testing/accountFixtures";
+import { TEST_PASSWORD } from "@nidelle/dev/testing/constants";
 import { generateEmail } from "@nidelle/dev/testing/defaultRecords";
-import { createAnonymousClient, createFacility, getEmailedLink } from "@nidelle/dev/testing/fixtures";
-import { pino } from "pino";
-import { afterAll, expect, it } from "vitest";
-import { createDatabaseClient } from "../../src/db/databaseClient";
-import { createPool } from "../../src/db/pool";
-import { revokeAllCredentials } from "../../src/services/accounts/sessionService";
+import {
+  createAnonymousClient,
+  createClient,
+  createEnrolledChild,
+  createFacility,
+  getEmailedLink,
+} from "@nidelle/dev/testing/fixtures";
+import { createAllergy } from "@nidelle/dev/testing/mealFixtures";
+import { endEnrollment, eraseChild } from "@nidelle/dev/testing/privacyFixtures";
+import { describe, expect, it, onTestFinished } from "vitest";
+import { createMemoryFileStorage } from "../../../dev/server/standIns/fileStorage";
+import * as restoreService from "../../src/services/restore/restoreService";
 import { expectError } from "../support/assertions";
+import { startRestoredServer } from "../support/backup";
 import { setUpTestServer } from "../support/server";
 
-const server = await setUpTestServer();
-const pool = createPool(server.databaseUrl, pino({ level: "silent" }));
-afterAll(() => pool.end());
+const storedFiles = new Map();
+const server = await setUpTestServer({ fileStorage: createMemoryFileStorage(storedFiles) });
+await server.runPendingJobs();
 
-it("ends every session", async () => {
-  const { managerClient } = await createFacility(server);
+async function takeBackup(survivingFiles = storedFiles) {
+  await server.runPendingJobs();
+  const restoredServer = await startRestoredServer(server, survivingFiles);
+  onTestFinished(restoredServer.stopServer);
+  return restoredServer;
+}
 
-  await revokeAllCredentials({ db: createDatabaseClient(pool) });
+async function completeRestore({ context }) {
+  await server.runPendingJobs();
+  return restoreService.completeRestore(context);
+}
 
-  expectError(await managerClient.get("/me"), 401, "UNAUTHENTICATED");
+async function acceptInvitation(sendingServer, receivingServer, email) {
+  const code = (await getEmailedLink(sendingServer, email)).searchParams.get("code");
+  return createAnonymousClient(receivingServer).post("/auth/accept-invite").send({ code, password: "quatre mésanges" });
+}
+
+describe("with the journal", () => {
+  it("ends every session", async () => {
+    const { managerClient } = await createFacility(server);
+    const restoredServer = await takeBackup();
+
+    await completeRestore(restoredServer);
+
+    expectError(await createClient(restoredServer, managerClient.session).get("/me"), 401, "UNAUTHENTICATED");
+  });
+
+  it("invalidates every emailed code", async () => {
+    const { managerClient } = await createFacility(server);
+    const email = generateEmail();
+    await managerClient.post("/users").send({ name: "Alex Morin", email, role: "educator" });
+    const restoredServer = await takeBackup();
+
+    await completeRestore(restoredServer);
+
+    expect((await acceptInvitation(server, restoredServer, email)).body.error.code).toBe("CODE_INVALID");
+  });
+
+  it("accepts the password and the authenticator that have not changed since the backup", async () => {
+    const { manager, managerClient } = await createFacility(server);
+    const { totpCode } = await enableTotp(managerClient);
+    const restoredServer = await takeBackup();
+
+    await completeRestore(restoredServer);
+
+    expect((await postUserLogin(restoredServer, manager, { totpCode })).status).toBe(200);
+  });
+
+  it("repeats no entry in a second run", async () => {
+    const { managerClient } = await createFacility(server);
+    const restoredServer = await takeBackup();
+    await managerClient
+      .post("/auth/change-password")
+      .send({ currentPassword: TEST_PASSWORD, newPassword: "quatre mésanges" });
+
+    const reports = [await completeRestore(restoredServer), await completeRestore(restoredServer)];
+
+    expect(reports).toMatchObject([{ entryCount: 1 }, { entryCount: 0 }]);
+  });
 });
 
-it("invalidates every emailed code", async () => {
-  const { managerClient } = await createFacility(server);
-  const email = generateEmail();
-  await managerClient.post("/users").send({ name: "Alex Morin", email, role: "educator" });
-  const code = (await getEmailedLink(server, email)).searchParams.get("code");
+it("deletes the journal's copy of an erased child's allergy", async () => {
+  const fixture = await createEnrolledChild(server);
+  await createAllergy(fixture.managerClient, fixture.child.id, { allergen: "kumquat" });
+  await server.runPendingJobs();
+  expect([...storedFiles.values()].join()).toContain("kumquat");
 
-  await revokeAllCredentials({ db: createDatabaseClient(pool) });
+  await endEnrollment(fixture);
+  await eraseChild(fixture);
+  await server.runPendingJobs();
 
-  const response = await createAnonymousClient(server)
-    .post("/auth/accept-invite")
-    .send({ code, password: "quatre mésanges bleues" });
-  expect(response.body.error.code).toBe("CODE_INVALID");
+  expect([...storedFiles.values()].join()).not.toContain("kumquat");
+});
+
+describe("without the journal", () => {
+  it("refuses to complete as if nothing had changed", async () => {
+    const restoredServer = await takeBackup(new Map());
+
+    await expect(completeRestore(restoredServer)).rejects.toThrow("lacks this database's journal");
+  });
+
+  it("lets nobody sign in", async () => {
+    const { manager } = await createFacility(server);
+    const restoredServer = await takeBackup(new Map());
+
+    await restoreService.completeRestoreWithoutJournal(restoredServer.context);
+
+    expectError(await postUserLogin(restoredServer, manager), 401, "INVALID_CREDENTIALS");
+  });
+
+  it("returns their profile to the manager whom the operator invites", async () => {
+    const { manager } = await createFacility(server);
+    const restoredServer = await takeBackup(new Map());
+    await restoreService.completeRestoreWithoutJournal(restoredServer.context);
+
+    await restoreService.inviteManager(restoredServer.context, manager);
+
+    expect((await acceptInvitation(restoredServer, restoredServer, manager.email)).body.user.id).toBe(manager.id);
+  });
 });

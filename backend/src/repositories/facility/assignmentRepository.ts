@@ -4,11 +4,16 @@ import type { DatabaseClient } from "../../db/databaseClient";
 
 const SUBSTITUTION_COLUMNS = sql`id, user_id, group_id, start_date AS "from", end_date AS "to"`;
 
+/** Retains the rows of the unchanged groups, because a restore repeats each deletion. */
 export async function replaceUndatedAssignments(db: DatabaseClient, user: User, groupIds: string[]): Promise<void> {
-  await db.executeStatement(sql`DELETE FROM staff_assignments WHERE user_id = ${user.id} AND start_date IS NULL`);
+  await db.executeStatement(sql`
+    DELETE FROM staff_assignments
+    WHERE user_id = ${user.id} AND start_date IS NULL AND group_id <> ALL(${groupIds}::uuid[])`);
   await db.executeStatement(sql`
     INSERT INTO staff_assignments (facility_id, user_id, group_id)
-    SELECT DISTINCT ${user.facilityId}::uuid, ${user.id}::uuid, unnest(${groupIds}::uuid[])`);
+    SELECT ${user.facilityId}::uuid, ${user.id}::uuid, unnest(${groupIds}::uuid[])
+    EXCEPT SELECT facility_id, user_id, group_id FROM staff_assignments
+    WHERE user_id = ${user.id} AND start_date IS NULL`);
 }
 
 export async function deleteGroupAssignments(db: DatabaseClient, groupId: string): Promise<void> {

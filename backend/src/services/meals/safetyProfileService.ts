@@ -24,7 +24,7 @@ import { groupItems } from "../../utils/arrays";
 import { recordAuditEvents } from "../privacy/auditService";
 import { sendNotification } from "../notifications/notificationService";
 import { publishResourceChange, publishResourceChanges } from "../operations/realtimeService";
-import type { ServiceContext } from "../serviceContext";
+import type { FacilityContext, ServiceContext } from "../serviceContext";
 import { getDietaryRecheckKey } from "./plateNotificationService";
 
 export interface DietaryChangeOptions {
@@ -65,7 +65,7 @@ export async function getSafetyProfile(context: ServiceContext, childId: string)
   return redactProfile(context, await safetyProfileRepository.getProfile(context.db, childId));
 }
 
-export async function voidChildChecks(context: ServiceContext, children: Child[]): Promise<void> {
+export async function voidChildChecks(context: FacilityContext, children: Child[]): Promise<void> {
   const childIds = children.map(({ id }) => id);
   await safetyProfileRepository.incrementDietaryVersions(context.db, childIds);
   const voidedChecks = await mealCheckRepository.voidChildChecks(context.db, childIds, context.today);

@@ -19,7 +19,8 @@ import * as userService from "../facility/userService";
 /** Pickup lists, authorization statuses and photo consent depend on a child's current guardians. */
 const GUARDIANSHIP_RESOURCES: ResourceName[] = ["children", "documents", "media"];
 
-async function deleteGuardianships(context: ServiceContext): Promise<void> {
+/** Ends every guardianship of the actor. */
+export async function deleteGuardianships(context: ServiceContext): Promise<void> {
   const userId = context.actor.id;
   const guardianships = await accountDeletionRepository.listGuardianships(context.db, userId);
   const childIds = guardianships.map(({ childId }) => childId);
@@ -34,7 +35,7 @@ async function deleteGuardianships(context: ServiceContext): Promise<void> {
   }
 }
 
-async function eraseUser(context: ServiceContext, user: User): Promise<void> {
+export async function eraseUser(context: ServiceContext, user: User): Promise<void> {
   const { db } = context;
   await enqueueFileDeletion(context, await archiveRepository.deleteUserArchives(db, user.id));
   await erasureCopyRepository.clearUserResponses(db, user);

@@ -1,0 +1,71 @@
+// Each write has no effect when the restored database lacks its record, or the record's child.
+
+import type { User } from "@nidelle/contracts";
+import sql, { type Sql } from "sql-template-tag";
+import type { DatabaseClient } from "../../db/databaseClient";
+import { USER_COLUMNS } from "../facility/userRepository";
+
+/** The active ones are first. */
+export function listManagers(db: DatabaseClient): Promise<User[]> {
+  return db.queryRows(sql`
+    SELECT ${USER_COLUMNS} FROM users WHERE role = 'manager' AND status <> 'deactivated'
+    ORDER BY status = 'active' DESC, name`);
+}
+
+/** Their users need a new invitation. */
+async function deleteAccounts(db: DatabaseClient, authIds: Sql): Promise<void> {
+  await db.executeStatement(sql`
+    UPDATE users SET auth_id = NULL, status = CASE status WHEN 'active' THEN 'not_invited' ELSE status END
+    WHERE auth_id IN (${authIds})`);
+  await db.executeStatement(sql`DELETE FROM auth_accounts WHERE id IN (${authIds})`);
+}
+
+export function deleteAccount(db: DatabaseClient, authId: string): Promise<void> {
+  return deleteAccounts(db, sql`${authId}`);
+}
+
+export function deleteAllAccounts(db: DatabaseClient): Promise<void> {
+  return deleteAccounts(db, sql`SELECT id FROM auth_accounts`);
+}
+
+export async function cancelAllInvitations(db: DatabaseClient): Promise<void> {
+  await db.executeStatement(sql`UPDATE users SET status = 'not_invited' WHERE status = 'invited'`);
+}
+
+export async function deleteAssignment(db: DatabaseClient, assignmentId: string): Promise<void> {
+  await db.executeStatement(sql`DELETE FROM staff_assignments WHERE id = ${assignmentId}`);
+}
+
+export async function restoreGuardianshipPickup(db: DatabaseClient, row: object): Promise<void> {
+  await db.executeStatement(sql`
+    UPDATE guardianships SET can_pick_up = saved.can_pick_up
+    FROM jsonb_populate_record(NULL::guardianships, ${row}) AS saved WHERE guardianships.id = saved.id`);
+}
+
+export async function restoreContactPickup(db: DatabaseClient, row: object): Promise<void> {
+  await db.executeStatement(sql`
+    UPDATE child_contacts SET is_authorized_pickup = saved.is_authorized_pickup
+    FROM jsonb_populate_record(NULL::child_contacts, ${row}) AS saved WHERE child_contacts.id = saved.id`);
+}
+
+export function restoreRestriction(db: DatabaseClient, row: object): Promise<{ id: string } | null> {
+  return db.queryOptionalRow(sql`
+    INSERT INTO pickup_restrictions (id, facility_id, child_id, user_id, name, note)
+    SELECT saved.id, children.facility_id, child_id, (SELECT id FROM users WHERE id = saved.user_id), name, note
+    FROM jsonb_populate_record(NULL::pickup_restrictions, ${row}) AS saved JOIN children ON children.id = child_id
+    ON CONFLICT (id) DO UPDATE SET name = excluded.name, note = excluded.note
+    RETURNING id`);
+}
+
+export function restoreAllergy(
+  db: DatabaseClient,
+  row: object,
+): Promise<{ facilityId: string; childId: string } | null> {
+  return db.queryOptionalRow(sql`
+    INSERT INTO allergies (id, facility_id, child_id, allergen, severity, action, is_removal_requested)
+    SELECT saved.id, children.facility_id, child_id, allergen, severity, action, is_removal_requested
+    FROM jsonb_populate_record(NULL::allergies, ${row}) AS saved JOIN children ON children.id = child_id
+    ON CONFLICT (id) DO UPDATE SET allergen = excluded.allergen, severity = excluded.severity,
+      action = excluded.action, is_removal_requested = excluded.is_removal_requested
+    RETURNING facility_id, child_id`);
+}

@@ -1,0 +1,117 @@
+// Repeats the journal entries that come from an audit event, through the service that recorded the event.
+
+import { ROLES, type AuthorizationDecision, type User } from "@nidelle/contracts";
+import { z } from "zod";
+import { assertFound, DomainError } from "../../domainError";
+import * as facilityRepository from "../../repositories/facility/facilityRepository";
+import * as userRepository from "../../repositories/facility/userRepository";
+import * as accountDeletionRepository from "../../repositories/privacy/accountDeletionRepository";
+import type { JournalEntry } from "../../repositories/restore/journalRepository";
+import { deleteContact } from "../children/childContactService";
+import { mergeChildren } from "../children/childMergeService";
+import { updateChild } from "../children/childService";
+import * as guardianshipService from "../children/guardianshipService";
+import { recordAuthorizationDecision } from "../documents/authorizationDecisionService";
+import { archiveAuthorization, getAuthorization } from "../documents/authorizationService";
+import * as userService from "../facility/userService";
+import { deleteGalleryItem } from "../media/galleryService";
+import { stopMedication } from "../medications/medicationService";
+import { removeMember } from "../messages/conversationMemberService";
+import { deleteMessage } from "../messages/messageService";
+import * as accountDeletionService from "../privacy/accountDeletionService";
+import * as erasureService from "../privacy/erasureService";
+import { buildServiceContext, type ServiceContext, type SystemContext } from "../serviceContext";
+
+const eventSchema = z.object({
+  facilityId: z.uuid(),
+  actorId: z.uuid(),
+  actorRole: z.enum(ROLES),
+  at: z.coerce.date(),
+  recordId: z.uuid(),
+  childId: z.uuid().nullable(),
+  memberId: z.uuid().nullable(),
+  endDate: z.iso.date().nullable(),
+});
+type JournalEvent = z.infer<typeof eventSchema>;
+
+/** The last day can also have been set after the backup. */
+async function eraseChild(context: ServiceContext, { recordId, endDate }: JournalEvent): Promise<void> {
+  if ((await erasureService.getChildRetention(context, recordId)).endDate !== endDate) {
+    await updateChild(context, recordId, { endDate });
+  }
+  await erasureService.eraseChild(context, recordId);
+}
+
+/** A guardian ends their guardianships only by deleting their account. */
+function deleteGuardianship(context: ServiceContext, { recordId }: JournalEvent): Promise<void> {
+  return context.actor.role === "guardian"
+    ? accountDeletionService.deleteGuardianships(context)
+    : guardianshipService.deleteGuardianship(context, recordId);
+}
+
+/** The actor is a manager when the backup lacks the guardian who decided. */
+async function endConsent(
+  context: ServiceContext,
+  authorizationId: string,
+  decision: AuthorizationDecision,
+): Promise<void> {
+  if (context.actor.role !== "guardian") {
+    return archiveAuthorization(context, authorizationId);
+  }
+  const { documentId } = await getAuthorization(context, authorizationId);
+  await recordAuthorizationDecision(context, documentId, decision);
+}
+
+/** Like deleteUser, it omits the last-manager rule: the backup can lack the manager's successor. */
+async function deactivateUser(context: ServiceContext, { recordId }: JournalEvent): Promise<void> {
+  const { id } = await userService.getUser(context, recordId);
+  await userService.recordUserChange(context, "user.deactivated", id);
+  await userRepository.updateUser(context.db, id, { status: "deactivated" });
+}
+
+async function deleteUser(context: ServiceContext, { recordId }: JournalEvent): Promise<void> {
+  const user = await userService.getUser(context, recordId);
+  await accountDeletionService.eraseUser(context, user);
+  await accountDeletionRepository.deleteUnusedAccount(context.db, user.authId);
+}
+
+const HANDLERS_BY_KIND: Record<string, (context: ServiceContext, event: JournalEvent) => Promise<unknown>> = {
+  "authorization.archived": (context, { recordId }) => archiveAuthorization(context, recordId),
+  "authorization.refused": (context, { recordId }) => endConsent(context, recordId, "refused"),
+  "authorization.withdrawn": (context, { recordId }) => endConsent(context, recordId, "withdrawn"),
+  "child.deleted": (context, { recordId }) => erasureService.deleteChildWithoutHistory(context, recordId),
+  "child.erased": eraseChild,
+  "child.merged": (context, { childId, recordId }) =>
+    mergeChildren(context, z.uuid().parse(childId), { duplicateChildId: recordId, removedPersonIds: [] }),
+  "contact.deleted": (context, { recordId }) => deleteContact(context, recordId),
+  "conversation.member_removed": (context, { recordId, memberId }) =>
+    removeMember(context, recordId, z.uuid().parse(memberId)),
+  "guardianship.deleted": deleteGuardianship,
+  "media.deleted": (context, { recordId }) => deleteGalleryItem(context, recordId),
+  "medication.stopped": (context, { recordId }) => stopMedication(context, recordId),
+  "message.deleted": (context, { recordId }) => deleteMessage(context, recordId),
+  "user.deactivated": deactivateUser,
+  "user.deleted": deleteUser,
+  "user.reactivated": (context, { recordId }) => userService.reactivateUser(context, recordId),
+};
+
+/** Acts as the original actor at the original time. One of `managers` replaces an actor whom the backup lacks. */
+export async function repeatAuditEntry(context: SystemContext, entry: JournalEntry, managers: User[]): Promise<void> {
+  const handler = HANDLERS_BY_KIND[entry.kind];
+  if (!handler) {
+    throw new Error(`Journal entry key=${entry.storageKey} has unknown kind=${entry.kind}`);
+  }
+  const event = eventSchema.parse(entry.data);
+  const facility =
+    (await facilityRepository.listFacilities(context.db)).find(({ id }) => id === event.facilityId) ?? null;
+  assertFound(facility, "Facility", event.facilityId);
+
+  const actor = await userRepository.findFacilityUser(context.db, facility.id, event.actorId);
+  const canAct = actor?.role === event.actorRole && actor.status !== "deactivated";
+  const user = canAct ? actor : managers.find(({ facilityId }) => facilityId === facility.id);
+  if (!user) {
+    throw new DomainError("FORBIDDEN", `Facility id=${facility.id} has no manager`);
+  }
+  const clock = { getCurrentTime: () => event.at };
+  await handler(buildServiceContext({ ...context, clock }, { user, facility }), event);
+}

@@ -1,0 +1,73 @@
+// Repeats the journal entries that copy some columns of a changed row.
+
+import { ROLES } from "@nidelle/contracts";
+import * as argon2 from "@node-rs/argon2";
+import { z } from "zod";
+import { assertFound, DomainError } from "../../domainError";
+import * as accountRepository from "../../repositories/accounts/accountRepository";
+import * as totpRepository from "../../repositories/accounts/totpRepository";
+import * as childRepository from "../../repositories/children/childRepository";
+import * as facilityRepository from "../../repositories/facility/facilityRepository";
+import * as userRepository from "../../repositories/facility/userRepository";
+import type { JournalEntry } from "../../repositories/restore/journalRepository";
+import * as restoreRepository from "../../repositories/restore/restoreRepository";
+import { generateSecret } from "../../utils/crypto";
+import { voidChildChecks } from "../meals/safetyProfileService";
+import { buildFacilityContext, type SystemContext } from "../serviceContext";
+
+const rowSchema = z.looseObject({ id: z.uuid() });
+type Row = z.infer<typeof rowSchema>;
+
+const userRowSchema = z.object({
+  facility_id: z.uuid(),
+  role: z.enum(ROLES),
+  email: z.string(),
+  can_manage_meals: z.boolean(),
+});
+
+/** The journal has no password hash, so the user resets the password by email. */
+async function invalidatePassword({ db }: SystemContext, { id }: Row): Promise<void> {
+  await accountRepository.updatePasswordHash(db, id, await argon2.hash(generateSecret()));
+}
+
+async function restoreUser({ db }: SystemContext, row: Row): Promise<void> {
+  const { facility_id: facilityId, role, email, can_manage_meals: canManageMeals } = userRowSchema.parse(row);
+  const user = await userRepository.findFacilityUser(db, facilityId, row.id);
+  assertFound(user, "User", row.id);
+  if (user.authId && !(await accountRepository.updateAccountEmail(db, user.authId, email))) {
+    throw new DomainError("EMAIL_IN_USE", `The new email of user id=${user.id} belongs to another account or user`);
+  }
+  await userRepository.updateUser(db, user.id, { role, email, canManageMeals });
+}
+
+async function restoreRestriction({ db }: SystemContext, row: Row): Promise<void> {
+  assertFound(await restoreRepository.restoreRestriction(db, row), "Child of restriction", row.id);
+}
+
+async function restoreAllergy(context: SystemContext, row: Row): Promise<void> {
+  const allergy = await restoreRepository.restoreAllergy(context.db, row);
+  assertFound(allergy, "Child of allergy", row.id);
+  const facility = await facilityRepository.getFacility(context.db, allergy.facilityId);
+  const facilityContext = buildFacilityContext(context, facility);
+  const child = await childRepository.getChild(context.db, allergy.childId, facilityContext.today);
+  await voidChildChecks(facilityContext, [child]);
+}
+
+const HANDLERS_BY_KIND: Record<string, (context: SystemContext, row: Row) => Promise<void>> = {
+  "allergy.saved": restoreAllergy,
+  "assignment.deleted": ({ db }, { id }) => restoreRepository.deleteAssignment(db, id),
+  "contact.updated": ({ db }, row) => restoreRepository.restoreContactPickup(db, row),
+  "guardianship.updated": ({ db }, row) => restoreRepository.restoreGuardianshipPickup(db, row),
+  "password.changed": invalidatePassword,
+  "pickup_restriction.saved": restoreRestriction,
+  "recovery_codes.changed": ({ db }, { id }) => totpRepository.updateRecoveryCodes(db, id, []),
+  "totp_secret.changed": ({ db }, { id }) => restoreRepository.deleteAccount(db, id),
+  "user.updated": restoreUser,
+};
+
+/** Returns false for an entry of another kind. */
+export async function repeatRowEntry(context: SystemContext, { kind, data }: JournalEntry): Promise<boolean> {
+  const handler = HANDLERS_BY_KIND[kind];
+  await handler?.(context, rowSchema.parse(data));
+  return handler !== undefined;
+}
