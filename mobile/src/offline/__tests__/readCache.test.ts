@@ -114,10 +114,12 @@ describe("stored queries", () => {
     expect(await getRestoredData(facilityEndpoints.listGroups)).toBeUndefined();
   });
 
-  it("drops every row after 14 days without a launch", async () => {
+  it("drops every row 14 days after the last response, despite an offline launch", async () => {
     await fetchQuery(facilityEndpoints.listGroups);
+    jest.advanceTimersByTime(13 * DAY_MS);
+    expect(await getRestoredData(facilityEndpoints.listGroups)).toEqual(EMPTY_PAGE);
 
-    jest.advanceTimersByTime(14 * DAY_MS + 1);
+    jest.advanceTimersByTime(DAY_MS + 1);
 
     expect(await getRestoredData(facilityEndpoints.listGroups)).toBeUndefined();
   });

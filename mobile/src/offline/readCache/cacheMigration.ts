@@ -20,7 +20,6 @@ import type { QueryRow } from "./queryRows";
 interface Release1Cache {
   /** `<app version>:<user id>` */
   buster: string;
-  timestamp: number;
   clientState: { queries: { queryKey: QueryKey; state: Pick<QueryRow, "data" | "dataUpdatedAt"> }[] };
 }
 
@@ -65,10 +64,10 @@ const CONVERSIONS: Record<string, Conversion> = {
 };
 
 /** Converts the one value in which release 1 stored every query. The cache of another user has no rows. */
-export function convertRelease1Cache(json: string, userId: string): { rows: QueryRow[]; openedAtMs: number } {
-  const { buster, timestamp, clientState }: Release1Cache = JSON.parse(json);
+export function convertRelease1Cache(json: string, userId: string): QueryRow[] {
+  const { buster, clientState }: Release1Cache = JSON.parse(json);
   const queries = buster.endsWith(`:${userId}`) ? clientState.queries : [];
-  const rows = queries.flatMap(({ queryKey, state: { data, dataUpdatedAt } }) => {
+  return queries.flatMap(({ queryKey, state: { data, dataUpdatedAt } }) => {
     const conversion = CONVERSIONS[queryKey.slice(0, 2).join("/")] ?? CONVERSIONS[queryKey[0]];
     if (!conversion) {
       return [];
@@ -79,5 +78,4 @@ export function convertRelease1Cache(json: string, userId: string): { rows: Quer
       : buildQueryKey(endpoint, buildRequest?.(queryKey.at(-1)) ?? {}, format);
     return { queryKey: currentKey, meta: buildQueryMeta(endpoint, format), dataUpdatedAt, data };
   });
-  return { rows, openedAtMs: timestamp };
 }

@@ -15,18 +15,17 @@ import {
 } from "./queryRows";
 import { mergeRoomRows, splitRow } from "./roomRows";
 
-const OPENED_AT_KEY = `${READ_CACHE_KEY_PREFIX}openedAtMs`;
-const MAX_IDLE_TIME_MS = 14 * DAY_MS;
+/** An offline device does not learn that its session is revoked, so only a response extends the cache's lifetime. */
+const MAX_OFFLINE_TIME_MS = 14 * DAY_MS;
 const QUERY_RETENTION_MS = 3 * DAY_MS;
 const WRITE_INTERVAL_MS = 1000;
 
 async function migrateRelease1Cache(storage: AtomicStorage, owner: CacheOwner): Promise<void> {
   const json = await storage.getItem(RELEASE_1_CACHE_KEY);
   if (json) {
-    const { rows, openedAtMs } = convertRelease1Cache(json, owner.id);
+    const rows = convertRelease1Cache(json, owner.id);
     const prefix = getRowKeyPrefixes(owner).user;
     await Promise.all(rows.map((row) => storage.setItem(prefix + hashKey(row.queryKey), JSON.stringify(row))));
-    await storage.setItem(OPENED_AT_KEY, String(openedAtMs));
     await storage.removeItem(RELEASE_1_CACHE_KEY);
   }
 }
@@ -55,17 +54,16 @@ export async function restoreReadCache(
   const prefixes = getRowKeyPrefixes(owner);
   const ownKeys = keys.filter((key) => key.startsWith(prefixes.user));
   const roomKeys = keys.filter((key) => prefixes.room !== null && key.startsWith(prefixes.room));
-  const openedAtMs = await storage.getItem(OPENED_AT_KEY);
   const rows = mergeRoomRows(await readRows(storage, ownKeys), await readRows(storage, roomKeys));
 
-  // Retention counts back from the last sync, so that nothing expires while the device is offline.
+  // Retention counts back from the last sync, so that a short outage expires nothing.
   const lastSyncTimeMs = rows.find(({ queryKey }) => queryKey[0] === "home")?.dataUpdatedAt ?? 0;
-  const isAbandoned = Date.now() - Math.max(Number(openedAtMs), lastSyncTimeMs) > MAX_IDLE_TIME_MS;
+  const isExpired = rows.length > 0 && rows.every((row) => Date.now() - row.dataUpdatedAt > MAX_OFFLINE_TIME_MS);
   const colleagueKeys = keys.filter(
     (key) => key.startsWith(prefixes.device) && !ownKeys.includes(key) && !roomKeys.includes(key),
   );
-  const retainedKeys = new Set([OPENED_AT_KEY, ...(isAbandoned ? [] : colleagueKeys)]);
-  for (const row of isAbandoned ? [] : rows) {
+  const retainedKeys = new Set(isExpired ? [] : colleagueKeys);
+  for (const row of isExpired ? [] : rows) {
     if (row.dataUpdatedAt > lastSyncTimeMs - QUERY_RETENTION_MS && restoreQueryRow(queryClient, row)) {
       const queryHash = hashKey(row.queryKey);
       retainedKeys.add(prefixes.user + queryHash).add((prefixes.room ?? prefixes.user) + queryHash);
@@ -75,7 +73,6 @@ export async function restoreReadCache(
     storage,
     keys.filter((key) => !retainedKeys.has(key)),
   );
-  await storage.setItem(OPENED_AT_KEY, String(Date.now()));
 }
 
 export interface CacheWriter {
