@@ -1,6 +1,7 @@
 const fr = {
   formatPageNumber: (pageNumber: number, pageCount: number) => `Page ${pageNumber} de ${pageCount}`,
-  missingGlyphNote: "□ remplace un caractère impossible à imprimer. Le texte original est conservé dans Nidelle.",
+  missingGlyphNote:
+    "† : mot transcrit en lettres latines. □ : symbole non imprimable. Le texte original est conservé dans Nidelle.",
   signatures: "Signatures",
   formatSignatureLabel: (role: string) => `${role} : signature et date`,
   formatSignatureTime: (dateTime: string) => `Signé le ${dateTime}`,
@@ -16,7 +17,8 @@ const fr = {
 
 const en: typeof fr = {
   formatPageNumber: (pageNumber, pageCount) => `Page ${pageNumber} of ${pageCount}`,
-  missingGlyphNote: "□ stands for a character that cannot be printed. Nidelle holds the original text.",
+  missingGlyphNote:
+    "†: word rewritten in Latin letters. □: symbol that cannot be printed. Nidelle holds the original text.",
   signatures: "Signatures",
   formatSignatureLabel: (role) => `${role}: signature and date`,
   formatSignatureTime: (dateTime) => `Signed on ${dateTime}`,

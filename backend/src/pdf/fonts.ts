@@ -1,8 +1,10 @@
 import { readFileSync } from "node:fs";
 import { createRequire } from "node:module";
+import { convertToAscii } from "@nidelle/contracts";
 import { create as createFont, type Font } from "fontkit";
 
-export const MISSING_GLYPH_MARK = "□";
+const MISSING_GLYPH_MARK = "□";
+const TRANSLITERATION_MARK = "†";
 
 const WEIGHT_NAMES = { regular: "400Regular", semibold: "600SemiBold" };
 export type FontWeight = keyof typeof WEIGHT_NAMES;
@@ -75,8 +77,19 @@ export function findFontFamily(character: string): FontFamily | undefined {
   return familiesByCharacter.get(character);
 }
 
-/** Replaces each character that no font has with MISSING_GLYPH_MARK. pdfkit would print it as an unexplained box. */
-export function markMissingGlyphs(text: string): string {
+function transliterateUnprintableWord(word: string): string {
+  const printableWord = word.replace(/[^ -~]/gu, (letter) =>
+    findFontFamily(letter) ? letter : convertToAscii(letter),
+  );
+  return printableWord === word ? word : printableWord + TRANSLITERATION_MARK;
+}
+
+export function hasReplacementMark(text: string): boolean {
+  return text.includes(MISSING_GLYPH_MARK) || text.includes(TRANSLITERATION_MARK);
+}
+
+/** Transliterates the letters that no font has, and marks such symbols. pdfkit would print unexplained boxes. */
+export function replaceMissingGlyphs(text: string): string {
   return (
     text
       .normalize("NFC")
@@ -87,6 +100,7 @@ export function markMissingGlyphs(text: string): string {
       .replace(/\p{Default_Ignorable_Code_Point}/gu, "")
       // Positioning the combining marks of one letter takes quadratic time.
       .replace(/(\p{M}{8})\p{M}+/gu, `$1${MISSING_GLYPH_MARK}`)
+      .replace(/[\p{L}\p{M}\p{Nd}]+/gu, transliterateUnprintableWord)
       .replace(/[^\n -~]/gu, (character) => (findFontFamily(character) ? character : MISSING_GLYPH_MARK))
   );
 }

@@ -4,8 +4,8 @@ import type { Font } from "fontkit";
 import PdfKitDocument from "pdfkit";
 import {
   getFont,
-  markMissingGlyphs,
-  MISSING_GLYPH_MARK,
+  hasReplacementMark,
+  replaceMissingGlyphs,
   PRIMARY_FAMILY,
   type FontFamily,
   type FontWeight,
@@ -61,7 +61,7 @@ interface TextPlacement extends Partial<Rectangle> {
 }
 
 function convertToPrintableText(text: string): string {
-  return markMissingGlyphs(insertNoBreakSpaces(text));
+  return replaceMissingGlyphs(insertNoBreakSpaces(text));
 }
 
 /** Every font uses the metrics of the primary one, so that mixed scripts share a baseline. */
@@ -145,7 +145,7 @@ export class PdfCanvas {
   private writeLine(line: string, style: TextStyle, x: number): void {
     const { ascent, lineHeight } = getLineMetrics(style);
     const top = this.pdf.y;
-    this.hasMissingGlyphs ||= line.includes(MISSING_GLYPH_MARK);
+    this.hasMissingGlyphs ||= hasReplacementMark(line);
     this.pdf.fillColor(TEXT_STYLES[style].color);
     this.pdf.x = x;
     for (const { text, family } of listVisualRuns(line)) {
