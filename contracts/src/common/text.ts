@@ -1,5 +1,7 @@
 import { convertToAscii } from "./asciiTable";
 
+export { convertToAscii };
+
 const NO_BREAK_SPACE = "\u00a0";
 
 /** Each prefix matches the abbreviated and the full name of a month. */
