@@ -33,7 +33,7 @@ export function UploadField<Values extends FieldValues, Output>({
       {...text}
       purpose="document"
       hasFile={file !== null}
-      fileName={file?.fileName}
+      file={file}
       onChange={selectFile}
       errorMessage={fieldState.error?.message}
     />

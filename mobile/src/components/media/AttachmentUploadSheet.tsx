@@ -10,7 +10,7 @@ import { useState, type ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { View } from "react-native";
 import { RequestError } from "../../api/requestError";
-import type { LocalMedia } from "../../media/localMedia";
+import { useDraftFiles } from "../../media/useDraftFiles";
 import { useMediaUpload } from "../../media/useMediaUpload";
 import { useAdapters } from "../../runtime/useRuntime";
 import { AppText } from "../AppText";
@@ -38,7 +38,7 @@ export function AttachmentUploadSheet({
   const { t } = useTranslation("media");
   const { uploadMedia } = useMediaUpload();
   const { generateUuid } = useAdapters();
-  const [files, setFiles] = useState<LocalMedia[]>([]);
+  const [files, setFiles] = useDraftFiles({ kind: "attachments", recordId: purpose });
   const [isPickComplete, setIsPickComplete] = useState(false);
   const [tags, setTags] = useState<MediaTags>({ childIds: [], hasNoChildren: false });
   const hasPhotos = files.some(({ kind }) => kind === "photo");
@@ -57,13 +57,23 @@ export function AttachmentUploadSheet({
     },
   });
 
+  function closeSheet(): void {
+    void setFiles([]);
+    onClose();
+  }
+
+  function completeUpload(attachments: Media[]): void {
+    void setFiles([]);
+    onUploaded(attachments);
+  }
+
   return (
-    <Sheet title={t("picker.title")} onClose={onClose}>
+    <Sheet title={t("picker.title")} onClose={closeSheet}>
       {(!isPickComplete || files.length === 0) && (
         <MediaPicker
           purpose={purpose}
           maxCount={maxCount - files.length}
-          onPick={(pickedFiles) => setFiles([...files, ...pickedFiles])}
+          onPick={(pickedFiles) => void setFiles([...files, ...pickedFiles])}
           onComplete={() => setIsPickComplete(true)}
         />
       )}
@@ -72,7 +82,10 @@ export function AttachmentUploadSheet({
           <View className="flex-row flex-wrap gap-2">
             {files.map((file) => (
               <View key={file.id} className="w-24 gap-1">
-                <LocalMediaThumbnail file={file} onRemove={() => setFiles(files.filter(({ id }) => id !== file.id))} />
+                <LocalMediaThumbnail
+                  file={file}
+                  onRemove={() => void setFiles(files.filter(({ id }) => id !== file.id))}
+                />
                 <AppText variant="caption" color="secondary" numberOfLines={1}>
                   {file.fileName}
                 </AppText>
@@ -92,7 +105,7 @@ export function AttachmentUploadSheet({
             icon="attach"
             label={t("attachments.confirm")}
             isLoading={upload.isPending}
-            onPress={() => upload.mutate(undefined, { onSuccess: onUploaded })}
+            onPress={() => upload.mutate(undefined, { onSuccess: completeUpload })}
           />
         </>
       )}

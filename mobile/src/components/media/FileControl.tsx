@@ -1,5 +1,5 @@
 import { MAX_SCAN_PAGE_COUNT, type MediaPurpose } from "@nidelle/contracts";
-import { useState, type ReactElement } from "react";
+import type { ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { AppText } from "../AppText";
 import { IconButton } from "../Button";
@@ -15,23 +15,23 @@ interface FileControlProps extends FieldText {
   purpose: MediaPurpose;
   /** True for a picked file, and for one that the record already has. */
   hasFile: boolean;
-  fileName?: string;
+  /** The picked file. */
+  file: LocalMedia | null;
   /** Receives null when the file is removed. */
   onChange(file: LocalMedia | null): void;
 }
 
 /** With the purpose `document`, the file can be several photos of paper, which become one PDF. */
-export function FileControl({ purpose, hasFile, fileName, onChange, ...text }: FileControlProps): ReactElement {
+export function FileControl({ purpose, hasFile, file, onChange, ...text }: FileControlProps): ReactElement {
   const { t } = useTranslation(["common", "media"]);
   const { generateUuid } = useAdapters();
-  const [pages, setPages] = useState<LocalMedia[]>([]);
+  const pages = file ? (file.pages ?? [file]) : [];
   const removeLabel = t("actions.clearField", { label: text.label });
   const canAddPage =
     hasFile && purpose === "document" && pages[0]?.kind === "photo" && pages.length < MAX_SCAN_PAGE_COUNT;
 
   function changePages(newPages: LocalMedia[]): void {
     const [firstPage = null] = newPages;
-    setPages(newPages);
     onChange(firstPage && newPages.length > 1 ? { ...firstPage, id: generateUuid(), pages: newPages } : firstPage);
   }
 
@@ -42,7 +42,9 @@ export function FileControl({ purpose, hasFile, fileName, onChange, ...text }: F
           <ListRow
             leading={<IconTile name="attach" tone="documents" />}
             title={
-              pages.length > 1 ? t("media:picker.pageCount", { pageCount: pages.length }) : (fileName ?? text.label)
+              pages.length > 1
+                ? t("media:picker.pageCount", { pageCount: pages.length })
+                : (file?.fileName ?? text.label)
             }
             trailing={<IconButton icon="close" label={removeLabel} onPress={() => changePages([])} />}
           />

@@ -4,6 +4,7 @@ import type { ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { View } from "react-native";
 import type { MediaSource, PickedMediaFile } from "../../adapters/mediaAdapters";
+import { useCaptureTimeout } from "../../auth/IdleLock";
 import { Button } from "../Button";
 import type { IconName } from "../Icon";
 import { ErrorNotice, Notice } from "../Notice";
@@ -62,6 +63,7 @@ export function MediaPicker({
       }
     },
   });
+  useCaptureTimeout(selection.isPending || Boolean(selection.data?.needsRecorder));
   const sources = adapters.media.sources.filter((source) => kinds.includes(SOURCES[source].kind));
 
   function addRecoveredFiles(): void {

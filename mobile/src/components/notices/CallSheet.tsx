@@ -2,6 +2,7 @@ import { callOutcomeSchema, type ContactSubject, type SafetyProfile } from "@nid
 import type { ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { useCallActions } from "../../api/notices/familyContact";
+import { useToday } from "../../auth/useSession";
 import { ChoiceField } from "../form/ChoiceField";
 import { FormSheet } from "../form/FormSheet";
 import { TextField } from "../form/TextField";
@@ -16,6 +17,7 @@ interface CallSheetProps {
 export function CallSheet({ subject, profile, onClose }: CallSheetProps): ReactElement {
   const { t } = useTranslation("notices");
   const { recordCall } = useCallActions(subject);
+  const today = useToday();
   const names = [...new Set([...profile.guardians, ...profile.emergencyContacts].map(({ name }) => name))];
   const form = useSchemaForm(callOutcomeSchema, { contactName: names[0] ?? "", isReached: true });
   const nameField = { control: form.control, name: "contactName", label: t("contact.person") } as const;
@@ -25,7 +27,13 @@ export function CallSheet({ subject, profile, onClose }: CallSheetProps): ReactE
   ];
 
   return (
-    <FormSheet title={t("contact.recordCall")} form={form} onSubmit={recordCall} onClose={onClose}>
+    <FormSheet
+      title={t("contact.recordCall")}
+      form={form}
+      draft={{ kind: "call", recordId: subject.reportId ?? `${subject.childId}.${subject.topic}.${today}` }}
+      onSubmit={recordCall}
+      onClose={onClose}
+    >
       {names.length > 0 ? (
         <ChoiceField {...nameField} options={names.map((name) => ({ value: name, label: name }))} />
       ) : (

@@ -22,6 +22,7 @@ export function PhoneFormScreen(): ReactElement {
       title={t("common:fields.phone")}
       form={form}
       edit={{ record: user, getValues }}
+      draft={{ kind: "phone", recordId: user.id }}
       onSubmit={(input, { version }) => updateOwnUser.mutateAsync({ body: { ...input, version } })}
     >
       <TextField

@@ -160,7 +160,7 @@ function CertificationForm({ mode, certification }: CertificationFormProps): Rea
         hasFile={Boolean(
           certificateField.value === undefined ? editedCertification.documentId : certificateField.value,
         )}
-        fileName={certificateFile?.fileName}
+        file={certificateFile}
         onChange={changeCertificate}
       />
     </FormScreen>

@@ -6,7 +6,7 @@ import {
   type Document,
   type UploadDocumentInput,
 } from "@nidelle/contracts";
-import { useState, type ReactElement } from "react";
+import type { ReactElement } from "react";
 import { useWatch } from "react-hook-form";
 import { useTranslation } from "react-i18next";
 import { useChildren } from "../../api/children";
@@ -22,6 +22,7 @@ import { TextField } from "../../components/form/TextField";
 import { useSchemaForm } from "../../components/form/useSchemaForm";
 import { Notice } from "../../components/Notice";
 import type { LocalMedia } from "../../media/localMedia";
+import { useDraftFile } from "../../media/useDraftFiles";
 import { useMediaUpload } from "../../media/useMediaUpload";
 import type { DocumentOwnerParams, ScreenProps } from "../../routing/screenParams";
 import { useAppNavigation } from "../../routing/useAppNavigation";
@@ -35,7 +36,8 @@ function DocumentForm({ owner, document }: { owner: DocumentOwnerParams; documen
   const { uploadMedia } = useMediaUpload();
   const uploadDocument = useEndpointMutation(documentEndpoints.uploadDocument);
   const updateDocument = useEndpointMutation(documentEndpoints.updateDocument);
-  const [file, setFile] = useState<LocalMedia | null>(null);
+  const draftKey = { kind: "document", recordId: document?.id ?? owner.ownerId ?? owner.ownerType ?? "new" };
+  const [file, setFile] = useDraftFile(draftKey);
   const initialOwnerType = owner.ownerType ?? (session.user.role === "educator" ? "staff" : "child");
 
   function getValues(record: Document | undefined): UploadDocumentInput {
@@ -56,7 +58,7 @@ function DocumentForm({ owner, document }: { owner: DocumentOwnerParams; documen
   const kindOptions = listUploadKinds(session, ownerType).map((value) => ({ value, label: t(`kinds.${value}`) }));
 
   function selectFile(selectedFile: LocalMedia | null): void {
-    setFile(selectedFile);
+    void setFile(selectedFile);
     form.setValue("title", form.getValues("title") || getSuggestedTitle(selectedFile));
     form.clearErrors("title");
   }
@@ -81,6 +83,7 @@ function DocumentForm({ owner, document }: { owner: DocumentOwnerParams; documen
       title={t(document ? "form.edit" : "form.add")}
       form={form}
       edit={{ record: document, getValues }}
+      draft={{ ...draftKey, deleteFiles: () => setFile(null) }}
       onSubmit={saveDocument}
       onSaved={({ id }) => (document ? navigation.goBack() : navigation.replace("DocumentRecord", { documentId: id }))}
     >

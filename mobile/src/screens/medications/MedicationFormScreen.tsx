@@ -5,7 +5,7 @@ import {
   type CreateMedicationInput,
   type Medication,
 } from "@nidelle/contracts";
-import { useState, type ReactElement } from "react";
+import type { ReactElement } from "react";
 import { useController } from "react-hook-form";
 import { useTranslation } from "react-i18next";
 import { useMedication } from "../../api/medications";
@@ -19,6 +19,7 @@ import { TextField } from "../../components/form/TextField";
 import { useSchemaForm } from "../../components/form/useSchemaForm";
 import { Notice } from "../../components/Notice";
 import type { LocalMedia } from "../../media/localMedia";
+import { useDraftFile } from "../../media/useDraftFiles";
 import { useMediaUpload } from "../../media/useMediaUpload";
 import type { ScreenProps } from "../../routing/screenParams";
 import { useAppNavigation } from "../../routing/useAppNavigation";
@@ -55,7 +56,8 @@ function MedicationForm({ childId = "", medication }: { childId?: string; medica
   const { uploadMedia } = useMediaUpload();
   const createMedication = useEndpointMutation(medicationEndpoints.createMedication);
   const updateMedication = useEndpointMutation(medicationEndpoints.updateMedication);
-  const [prescriptionFile, setPrescriptionFile] = useState<LocalMedia | null>(null);
+  const draftKey = { kind: "medication", recordId: medication?.id ?? (childId || "new") };
+  const [prescriptionFile, setPrescriptionFile] = useDraftFile(draftKey);
   const form = useSchemaForm(createMedicationSchema, {
     ...getMedicationValues(medication),
     childId,
@@ -64,19 +66,15 @@ function MedicationForm({ childId = "", medication }: { childId?: string; medica
   const { control } = form;
   const { field: prescriptionField } = useController({ control, name: "prescriptionMediaId" });
 
-  /** The form never holds the id of a file that is not uploaded, because a draft cannot restore that file. */
   function changePrescription(file: LocalMedia | null): void {
-    setPrescriptionFile(file);
-    if (!file) {
-      prescriptionField.onChange(null);
-    }
+    void setPrescriptionFile(file);
+    prescriptionField.onChange(file?.id ?? null);
   }
 
   async function saveMedication(
-    { childId: selectedChildId, ...values }: CreateMedicationInput,
+    { childId: selectedChildId, ...fields }: CreateMedicationInput,
     record: Medication | undefined,
   ): Promise<Medication> {
-    const fields = { ...values, prescriptionMediaId: prescriptionFile?.id ?? values.prescriptionMediaId };
     if (prescriptionFile) {
       await uploadMedia(prescriptionFile, { purpose: "medication" });
     }
@@ -103,7 +101,7 @@ function MedicationForm({ childId = "", medication }: { childId?: string; medica
       title={t(medication ? "edit" : "add")}
       form={form}
       edit={{ record: medication, getValues: getMedicationValues }}
-      draft={{ kind: "medication", recordId: medication?.id ?? (childId || "new") }}
+      draft={{ ...draftKey, deleteFiles: () => setPrescriptionFile(null) }}
       submitLabel={medication ? undefined : t(isGuardian ? "form.submitAndSign" : "form.submit")}
       onSubmit={saveMedication}
       onSaved={leaveForm}
@@ -145,7 +143,7 @@ function MedicationForm({ childId = "", medication }: { childId?: string; medica
         label={t("fields.prescription")}
         hint={t("fields.prescriptionHint")}
         hasFile={Boolean(prescriptionFile ?? prescriptionField.value)}
-        fileName={prescriptionFile?.fileName}
+        file={prescriptionFile}
         onChange={changePrescription}
       />
     </FormScreen>

@@ -10,12 +10,14 @@ import { TextControl } from "../../components/form/TextField";
 import { ErrorNotice } from "../../components/Notice";
 import { Sheet } from "../../components/Sheet";
 import type { LocalMedia } from "../../media/localMedia";
+import { useDraftFile } from "../../media/useDraftFiles";
 import { useMediaUpload } from "../../media/useMediaUpload";
 import { ChildTagPicker } from "../../components/media/ChildTagPicker";
 import { MediaPicker } from "../../components/media/MediaPicker";
 import { LocalMediaThumbnail } from "../../components/media/MediaThumbnail";
 
 interface AttachmentSheetProps {
+  conversationId: string;
   /** The composer's text, which becomes the body of the message. */
   draft: string;
   allowsOtherChild: boolean;
@@ -87,13 +89,19 @@ function AttachmentForm({
 /** Picking and tagging share one sheet, because iOS cannot open a sheet while another is closing. */
 export function AttachmentSheet(props: AttachmentSheetProps): ReactElement {
   const { t } = useTranslation("messages");
-  const [file, setFile] = useState<LocalMedia>();
+  const [file, setFile] = useDraftFile({ kind: "message", recordId: props.conversationId });
+
+  function closeSheet(): void {
+    void setFile(null);
+    props.onClose();
+  }
+
   return (
-    <Sheet title={t("attachments.add")} onClose={props.onClose}>
+    <Sheet title={t("attachments.add")} onClose={closeSheet}>
       {file ? (
-        <AttachmentForm {...props} file={file} onRemoveFile={() => setFile(undefined)} />
+        <AttachmentForm {...props} file={file} onRemoveFile={() => void setFile(null)} onClose={closeSheet} />
       ) : (
-        <MediaPicker purpose="message" onPick={([pickedFile]) => setFile(pickedFile)} />
+        <MediaPicker purpose="message" onPick={([pickedFile = null]) => void setFile(pickedFile)} />
       )}
     </Sheet>
   );

@@ -79,6 +79,7 @@ export function MessageComposer({ conversationId, isToFamily, shouldJoin }: Mess
       </View>
       {isAttaching && (
         <AttachmentSheet
+          conversationId={conversationId}
           draft={draft.body}
           allowsOtherChild={isToFamily}
           onDraftChange={changeBody}

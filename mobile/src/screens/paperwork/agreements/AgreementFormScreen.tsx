@@ -96,7 +96,7 @@ function AgreementForm({ defaults, agreement }: AgreementFormProps): ReactElemen
           hint={t("agreements.uploadedHint")}
           purpose="document"
           hasFile={file !== null}
-          fileName={file?.fileName}
+          file={file}
           onChange={setFile}
         />
       )}

@@ -61,13 +61,7 @@ function AttachmentDialog({ applicationId, initialKind, onClose }: AttachmentDia
         value={kind}
         onChange={setKind}
       />
-      <FileControl
-        label={t("fields.file")}
-        purpose="document"
-        hasFile={file !== null}
-        fileName={file?.fileName}
-        onChange={setFile}
-      />
+      <FileControl label={t("fields.file")} purpose="document" hasFile={file !== null} file={file} onChange={setFile} />
     </ConfirmDialog>
   );
 }
