@@ -4,8 +4,12 @@ const CHARACTER_WIDTH_EM = 0.6;
 
 type Variant = keyof typeof FONT_SIZES_DP;
 
+/** True when `text` is estimated to fit `width` dp at fontScale=1. */
+export function fitsWidth(text: string, width: number, variant: Variant): boolean {
+  return text.length * FONT_SIZES_DP[variant] * CHARACTER_WIDTH_EM <= width;
+}
+
 /** The first of `variants` in which `text` is estimated to fit `width` dp at fontScale=1, or else the last. */
 export function selectFittingVariant(text: string, width: number, variants: Variant[]): Variant | undefined {
-  const fitsWidth = (variant: Variant): boolean => text.length * FONT_SIZES_DP[variant] * CHARACTER_WIDTH_EM <= width;
-  return variants.find(fitsWidth) ?? variants.at(-1);
+  return variants.find((variant) => fitsWidth(text, width, variant)) ?? variants.at(-1);
 }

@@ -3,7 +3,7 @@ import type { ReactElement, ReactNode } from "react";
 import { useTranslation } from "react-i18next";
 import { Pressable, useWindowDimensions, View } from "react-native";
 import { useAppNavigation } from "../../routing/useAppNavigation";
-import { selectFittingVariant } from "../../theme/selectFittingVariant";
+import { fitsWidth, selectFittingVariant } from "../../theme/selectFittingVariant";
 import { usePalette } from "../../theme/usePalette";
 import { AppText } from "../AppText";
 import { PresenceAvatar } from "./PresenceAvatar";
@@ -76,6 +76,25 @@ function SafetyCardButton({
   );
 }
 
+function MarkLabel({ mark: { label, suffix, tone }, lineCount }: { mark: TileMark; lineCount: number }): ReactElement {
+  return (
+    <View className="max-w-full flex-row items-center gap-1">
+      <AppText variant="footnote" color={tone} numberOfLines={lineCount} className="shrink text-center">
+        {label}
+      </AppText>
+      {suffix !== undefined && (
+        <AppText variant="footnote" color={tone} className="shrink-0">
+          {suffix}
+        </AppText>
+      )}
+    </View>
+  );
+}
+
+function needsTwoLines({ label, suffix = "", isSafety = false }: TileMark, width: number): boolean {
+  return isSafety && label.includes(" ") && !fitsWidth(label + suffix, width, "footnote");
+}
+
 interface ChildTileProps {
   entry: RosterEntry;
   /** The first name, extended when another child has the same one. */
@@ -99,6 +118,7 @@ export function ChildTile({ entry, name, width, marks, footer, isChecked, onPres
   const nameHeight = NAME_LINE_HEIGHT_DP * fontScale;
   const lineHeight = MARK_LINE_HEIGHT_DP * fontScale;
   const hasTwoSafetyMarks = Boolean(marks[1]?.isSafety);
+  const isMarkWrapped = !hasTwoSafetyMarks && marks[0] !== undefined && needsTwoLines(marks[0], width / fontScale);
   const healthMark = marks.find(({ isOnSafetyCard }) => isOnSafetyCard);
   const descriptions = marks.map(({ label, description = label }) => description);
   const isCheckbox = isChecked !== undefined;
@@ -126,7 +146,7 @@ export function ChildTile({ entry, name, width, marks, footer, isChecked, onPres
           <MarkedFace
             entry={entry}
             marks={marks}
-            size={hasTwoSafetyMarks ? faceSize - lineHeight : faceSize}
+            size={hasTwoSafetyMarks || isMarkWrapped ? faceSize - lineHeight : faceSize}
             width={faceSize}
           />
           <View className="max-w-full justify-center" style={{ height: nameHeight }}>
@@ -137,10 +157,8 @@ export function ChildTile({ entry, name, width, marks, footer, isChecked, onPres
               {name}
             </AppText>
           </View>
-          {marks.slice(0, hasTwoSafetyMarks ? 2 : 1).map(({ label, tone }, index) => (
-            <AppText key={index} variant="footnote" color={tone} numberOfLines={1}>
-              {label}
-            </AppText>
+          {marks.slice(0, hasTwoSafetyMarks ? 2 : 1).map((mark, index) => (
+            <MarkLabel key={index} mark={mark} lineCount={isMarkWrapped ? 2 : 1} />
           ))}
         </View>
         {isCheckbox && footerArea}

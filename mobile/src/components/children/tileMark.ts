@@ -6,8 +6,10 @@ import type { BadgeAppearance } from "../Badge";
  */
 export interface TileMark extends BadgeAppearance {
   childId: string;
-  /** About 12 characters fit. */
+  /** About 12 characters fit on a line. */
   label: string;
+  /** Follows `label`, and is never truncated. */
+  suffix?: string;
   /** The unabridged text, for a screen reader. The default is `label`. */
   description?: string;
   /** An allergy or a restriction. No other mark displaces it. */

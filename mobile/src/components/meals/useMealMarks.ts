@@ -1,21 +1,15 @@
-import { listEffectiveAllergies } from "@nidelle/contracts";
+import { isRecognizedAllergen, listEffectiveAllergies, listNamedAllergens } from "@nidelle/contracts";
 import { useTranslation } from "react-i18next";
 import { useSafetyProfiles } from "../../api/meals";
 import { capitalizeText } from "../../utils/capitalizeText";
 import type { TileMark } from "../children/tileMark";
 import { useAllergenFormatters } from "./allergenLabels";
 
-/** A longer name would push the count of the other names out of the tile. */
-const MAX_COUNTED_NAME_LENGTH = 9;
+const MAX_UNABRIDGED_NAME_LENGTH = 14;
 
 /** The first name, and the count of the others: "Arachides +1". */
-function abridgeNames([firstName = "", ...otherNames]: string[]): string {
-  const name = capitalizeText(firstName);
-  if (otherNames.length === 0) {
-    return name;
-  }
-  const shortName = name.length > MAX_COUNTED_NAME_LENGTH ? `${name.slice(0, MAX_COUNTED_NAME_LENGTH - 1)}…` : name;
-  return `${shortName} +${otherNames.length}`;
+function abridgeNames([firstName = "", ...otherNames]: string[]): Pick<TileMark, "label" | "suffix"> {
+  return { label: capitalizeText(firstName), suffix: otherNames.length > 0 ? `+${otherNames.length}` : undefined };
 }
 
 /** A child has no mark only when their profile is loaded and has no dietary need. */
@@ -23,6 +17,13 @@ export function useMealMarks(childIds: string[]): TileMark[] {
   const { t } = useTranslation(["meals", "attendance"]);
   const { formatAllergen } = useAllergenFormatters();
   const { data: profiles, isPending } = useSafetyProfiles(childIds);
+
+  /** Replaces a long text that names only regulated allergens: "Protéines de lait de vache" becomes "Lait". */
+  function listShortNames(allergen: string): string[] {
+    const isReplaced = allergen.length > MAX_UNABRIDGED_NAME_LENGTH && isRecognizedAllergen(allergen);
+    const names = isReplaced ? listNamedAllergens(allergen).map((id) => t(`allergens.${id}`)) : [];
+    return names.length > 0 ? names : [allergen];
+  }
 
   return childIds.flatMap((childId) => {
     const profile = profiles?.find(({ id }) => id === childId);
@@ -38,13 +39,13 @@ export function useMealMarks(childIds: string[]): TileMark[] {
       allergens.length > 0 && {
         icon: "alert",
         tone: "danger",
-        label: abridgeNames(allergens),
+        ...abridgeNames([...new Set(allergens.flatMap(listShortNames))]),
         description: t("safety.allergySummary", { count: allergens.length, names: allergens.join(", ") }),
       },
       diets.length > 0 && {
         icon: "leaf",
         tone: "attendance",
-        label: abridgeNames(diets),
+        ...abridgeNames(diets),
         description: t("safety.dietSummary", { names: diets.join(", ") }),
       },
     ];

@@ -26,6 +26,15 @@ describe("tiles", () => {
     expect(tile.getByText(expectedText)).toBeOnTheScreen();
   });
 
+  it("replaces a long allergy with the allergen that it names", async () => {
+    const { managerClient, educator, child } = await createEnrolledChild(server);
+    await createAllergy(managerClient, child.id, { allergen: "Protéines de lait de vache" });
+
+    await launchSignedInApp(server, educator);
+
+    expect(within(await findChildTile("Allergy: Protéines de lait de vache")).getByText("Milk")).toBeOnTheScreen();
+  });
+
   it("distinguishes two children with one first name", async () => {
     const { managerClient, educator, group } = await createEnrolledChild(server);
     await createChild(managerClient, { groupId: group.id, lastName: "Gagnon" });
