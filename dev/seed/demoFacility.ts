@@ -1,5 +1,6 @@
 import { buildServiceContext, type ServiceContext } from "@nidelle/backend/src/services/serviceContext";
-import { addDays, buildInstant, getWeekday, listDates, type Child, type Group, type User } from "@nidelle/contracts";
+import { addDays, getWeekday, listDates, type Child, type Group, type User } from "@nidelle/contracts";
+import { resolveDemoInstant } from "./demoTime";
 
 export const HISTORY_DAY_COUNT = 42;
 
@@ -21,15 +22,14 @@ export interface DemoFacility {
   children: DemoChild[];
 }
 
-function buildFixedTimeContext({ context }: DemoFacility, user: User, date: string, time: string): ServiceContext {
+export function buildFixedTimeContext({ context }: DemoFacility, user: User, instant: Date): ServiceContext {
   const { facility } = context;
-  const instant = new Date(buildInstant(date, time, facility.timezone));
   return buildServiceContext({ ...context, clock: { getCurrentTime: () => instant } }, { user, facility });
 }
 
-/** Returns the context of `user` at a wall-clock time of the facility, or null when that time is in the future. */
+/** Returns the context of `user` at a time of the demo's schedule, or null when that time is in the future. */
 export function buildPastContext(demo: DemoFacility, user: User, date: string, time: string): ServiceContext | null {
-  const context = buildFixedTimeContext(demo, user, date, time);
+  const context = buildFixedTimeContext(demo, user, resolveDemoInstant(demo.context, date, time));
   return context.clock.getCurrentTime() > demo.context.clock.getCurrentTime() ? null : context;
 }
 
@@ -40,7 +40,8 @@ export function buildEarlierContext(
   elapsedDayCount: number,
   time: string,
 ): ServiceContext {
-  return buildFixedTimeContext(demo, user, addDays(demo.context.today, -elapsedDayCount), time);
+  const date = addDays(demo.context.today, -elapsedDayCount);
+  return buildFixedTimeContext(demo, user, resolveDemoInstant(demo.context, date, time));
 }
 
 /** Returns the open weekdays of the demo history, today included. */

@@ -1,9 +1,11 @@
 import * as attendanceService from "@nidelle/backend/src/services/attendance/attendanceService";
-import { buildInstant, getWeekday } from "@nidelle/contracts";
+import { buildInstant, DAY_MS, getWeekday } from "@nidelle/contracts";
 import sql from "sql-template-tag";
 import { buildPastContext, listOpenDates, type DemoChild, type DemoFacility } from "./demoFacility";
 
 const ABSENCE_INTERVAL_DAYS = 13;
+const UNREPORTED_ABSENCE_INTERVAL = 3;
+const FULL_ATTENDANCE_DAY_COUNT = 5;
 const RECENT_DATE_COUNT = 2;
 
 interface DemoEvent {
@@ -13,8 +15,19 @@ interface DemoEvent {
   time: string;
 }
 
-export function isDemoAbsence(dateIndex: number, childIndex: number): boolean {
-  return (dateIndex + childIndex * 5) % ABSENCE_INTERVAL_DAYS === 0;
+/** The first group has no absence in the last days, except today for its last child, whose family has said nothing. */
+export function getDemoAbsence(demo: DemoFacility, date: string, child: DemoChild): "reported" | "unreported" | null {
+  const { children, groups, context } = demo;
+  const elapsedDayCount = (Date.parse(context.today) - Date.parse(date)) / DAY_MS;
+  if (child.groupId === groups[0]?.id && elapsedDayCount < FULL_ATTENDANCE_DAY_COUNT) {
+    const isLastChild = child === children.findLast(({ groupId }) => groupId === child.groupId);
+    return isLastChild && elapsedDayCount === 0 ? "unreported" : null;
+  }
+  const childIndex = children.indexOf(child);
+  if ((elapsedDayCount + childIndex * 5 + 7) % ABSENCE_INTERVAL_DAYS !== 0) {
+    return null;
+  }
+  return (elapsedDayCount + childIndex) % UNREPORTED_ABSENCE_INTERVAL === 1 ? "unreported" : "reported";
 }
 
 /** An offline tablet recorded a second departure, too long after the first one to be its duplicate. */
@@ -34,7 +47,7 @@ async function seedConflict(demo: DemoFacility): Promise<void> {
 function listEvents(demo: DemoFacility, date: string, dateIndex: number): DemoEvent[] {
   return demo.children.flatMap((child, childIndex): DemoEvent[] => {
     const dayLength = child.schedule[getWeekday(date)];
-    if (!dayLength || isDemoAbsence(dateIndex, childIndex)) {
+    if (!dayLength || getDemoAbsence(demo, date, child)) {
       return [];
     }
     const minutes = String((dateIndex * 7 + childIndex * 11) % 60).padStart(2, "0");

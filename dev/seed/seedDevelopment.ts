@@ -71,7 +71,8 @@ async function seedPortrait(demo: DemoFacility, child: DemoChild, grid: Grid, sh
 }
 
 async function seedWeekPlan({ context }: DemoFacility, group: DemoGroup): Promise<void> {
-  for (const [index, [title, objective, domain]] of WEEK_ACTIVITIES.entries()) {
+  const activities = [...WEEK_ACTIVITIES, ...WEEK_ACTIVITIES].slice(0, 2 * context.facility.openWeekdays.length);
+  for (const [index, [title, objective, domain]] of activities.entries()) {
     const date = addDays(getWeekStart(context.today), Math.floor(index / 2));
     const time = index % 2 === 0 ? "09:30" : "15:30";
     await planItemService.createPlanItem(

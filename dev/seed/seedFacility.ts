@@ -11,15 +11,25 @@ import {
   type SystemContext,
 } from "@nidelle/backend/src/services/serviceContext";
 import * as userService from "@nidelle/backend/src/services/facility/userService";
-import { addDays, type Child, type Role, type Schedule, type User } from "@nidelle/contracts";
+import {
+  addDays,
+  getWeekday,
+  WEEKDAYS,
+  type Child,
+  type Role,
+  type Schedule,
+  type UpdateFacilityInput,
+  type User,
+} from "@nidelle/contracts";
 import { activateUser } from "../server/testAccounts";
 import type { FacilityBlueprint, GroupBlueprint } from "./content/blueprints";
 import { buildEarlierContext, HISTORY_DAY_COUNT, type DemoFacility, type DemoGroup } from "./demoFacility";
+import { resolveDemoTime } from "./demoTime";
 import { buildDemoEmail } from "./testLogins";
 
 const ENROLLED_DAY_COUNT = 130;
 const PART_TIME_SCHEDULE: Schedule = { monday: "full", wednesday: "half", friday: "full" };
-const PART_TIME_INDEX_IN_GROUP = 3;
+const PART_TIME_INDEX_IN_GROUP = 4;
 const RESTRICTED_CHILD_INDEX = 2;
 
 async function findOrCreateUser(
@@ -81,6 +91,24 @@ async function createContacts(
   }
 }
 
+/** The facility is open today and at the current time, even on a weekend or at night. */
+function buildOpeningSettings(context: ServiceContext): UpdateFacilityInput {
+  const { facility, today } = context;
+  const attendanceStartDate = addDays(today, -HISTORY_DAY_COUNT);
+  const lastWeekdayIndex = Math.max(WEEKDAYS.indexOf("friday"), WEEKDAYS.indexOf(getWeekday(today)));
+  const expectedArrivalTime = resolveDemoTime(context, facility.expectedArrivalTime);
+  return {
+    attendanceStartDate,
+    effectiveDate: attendanceStartDate,
+    openWeekdays: WEEKDAYS.slice(0, lastWeekdayIndex + 1),
+    openingTime: resolveDemoTime(context, facility.openingTime) < facility.openingTime ? "00:00" : facility.openingTime,
+    closingTime: resolveDemoTime(context, facility.closingTime) > facility.closingTime ? "23:59" : facility.closingTime,
+    expectedArrivalTime,
+    missingChildDelayMinutes:
+      expectedArrivalTime < facility.expectedArrivalTime ? 0 : facility.missingChildDelayMinutes,
+  };
+}
+
 export async function seedFacility(systemContext: SystemContext, blueprint: FacilityBlueprint): Promise<DemoFacility> {
   const identity = await facilityService.createFacility(systemContext, {
     ...blueprint,
@@ -94,7 +122,7 @@ export async function seedFacility(systemContext: SystemContext, blueprint: Faci
   context.facility = await facilityService.updateFacility(context, {
     address: blueprint.address,
     phone: `${blueprint.phonePrefix}10`,
-    attendanceStartDate: addDays(context.today, -HISTORY_DAY_COUNT),
+    ...buildOpeningSettings(context),
   });
   const demo: DemoFacility = { context, groups: [], children: [] };
   // A child who is created today can be too late for today's missing-child alert.

@@ -9,7 +9,6 @@ import type { ServiceContext } from "@nidelle/backend/src/services/serviceContex
 import {
   addDays,
   buildInstant,
-  countMinutes,
   DEFAULT_SLEEP_CHECK_INTERVAL_MINUTES,
   getLocalTime,
   isSectionForGroup,
@@ -17,13 +16,21 @@ import {
   type LogbookIcon,
   type LogbookTemplate,
 } from "@nidelle/contracts";
-import { buildPastContext, listOpenDates, type DemoChild, type DemoFacility } from "./demoFacility";
+import {
+  buildFixedTimeContext,
+  buildPastContext,
+  listOpenDates,
+  type DemoChild,
+  type DemoFacility,
+} from "./demoFacility";
+import { resolveDemoInstant } from "./demoTime";
 
 /** The test guardian's children get a longer history than the others, which keeps the seed fast. */
 const TEST_FAMILY_DAY_COUNT = 6;
 const OTHER_FAMILY_DAY_COUNT = 1;
-const FIRST_BOTTLE_TIME = "08:25";
-const MIN_ARRIVAL_DELAY_MINUTES = 10;
+/** This child of the test educator is asleep at the current time, and has no other nap today. */
+const SLEEPING_CHILD_INDEX = 3;
+const CURRENT_NAP_DURATION_MS = 20 * MINUTE_MS;
 const MAX_INFANT_AGE_DAYS = 450;
 
 interface ScheduledItem {
@@ -43,7 +50,7 @@ const PRESCHOOL_SCHEDULE: ScheduledItem[] = [
   { icon: "snack", time: "15:20" },
 ];
 const INFANT_SCHEDULE: ScheduledItem[] = [
-  { icon: "bottle", time: FIRST_BOTTLE_TIME },
+  { icon: "bottle", time: "08:25" },
   { icon: "diaper", time: "08:45" },
   { icon: "mood", time: "08:55" },
   { icon: "nap", time: "09:05", durationMinutes: 35 },
@@ -58,8 +65,8 @@ const INFANT_SCHEDULE: ScheduledItem[] = [
   { icon: "bottle", time: "15:05" },
   { icon: "nap", time: "15:20", durationMinutes: 25 },
 ];
-/** Each infant's schedule is shifted by a different amount, so that the room is never uniform. */
-const INFANT_SHIFTS_MINUTES = [0, 35, -25, 50, -40, 20, -10];
+/** By child index, so that the room is never uniform. A child with an odd index arrives an hour later. */
+const INFANT_SHIFTS_MINUTES = [0, 40, -20, 55, 20, 45];
 const EXTRA_NAP_MINUTES = [10, 0, 30, 15];
 const OPTION_INDEXES: Partial<Record<LogbookIcon, number[]>> = { bottle: [3, 4, 2, 3, 1, 4], diaper: [0, 1, 0, 2] };
 const DEFAULT_OPTION_INDEXES = [0, 0, 1, 0, 1];
@@ -85,6 +92,27 @@ function getCurrentInstant({ clock }: ServiceContext): string {
   return clock.getCurrentTime().toISOString();
 }
 
+async function seedCurrentNap(
+  demo: DemoFacility,
+  { version, sections }: LogbookTemplate,
+  { id: childId, educator }: DemoChild,
+  arrivalAt: string,
+): Promise<void> {
+  const context = { ...demo.context, actor: educator };
+  const currentMs = context.clock.getCurrentTime().getTime();
+  const startMs = Math.max(Date.parse(arrivalAt), currentMs - CURRENT_NAP_DURATION_MS);
+  await logbookItemService.saveItem(context, randomUUID(), {
+    childId,
+    templateVersion: version,
+    sectionId: sections.find(({ icon }) => icon === "nap")?.id ?? "",
+    at: new Date(startMs).toISOString(),
+    endAt: null,
+    value: "",
+    note: "",
+  });
+  await sleepCheckService.createCheck(context, { childId, at: new Date((startMs + currentMs) / 2).toISOString() });
+}
+
 async function seedItems(
   demo: DemoFacility,
   template: LogbookTemplate,
@@ -97,19 +125,25 @@ async function seedItems(
   const isInfant = template.sections.some(
     (section) => section.icon === "bottle" && isSectionForGroup(section, child.groupId),
   );
-  const firstBottleAt = buildInstant(date, FIRST_BOTTLE_TIME, timezone);
-  const minShiftMinutes =
-    countMinutes(firstBottleAt, visits[0]?.arrivalAt ?? firstBottleAt) + MIN_ARRIVAL_DELAY_MINUTES;
-  const shiftMinutes = isInfant ? Math.max(pickVariant(INFANT_SHIFTS_MINUTES, variantIndex) ?? 0, minShiftMinutes) : 0;
+  const childIndex = demo.children.indexOf(child);
+  const shiftMinutes = isInfant ? (pickVariant(INFANT_SHIFTS_MINUTES, childIndex) ?? 0) : 0;
+  const currentMs = demo.context.clock.getCurrentTime().getTime();
+  const isAsleep = childIndex === SLEEPING_CHILD_INDEX && date === demo.context.today;
+
+  function resolveTimeMs(time: string, offsetMinutes: number): number {
+    const timeMs = Date.parse(buildInstant(date, time, timezone)) + (shiftMinutes + offsetMinutes) * MINUTE_MS;
+    return resolveDemoInstant(demo.context, date, getLocalTime(new Date(timeMs), timezone)).getTime();
+  }
 
   /** Returns null when the time is in the future, or outside the child's visits. */
   function buildVisitContext(time: string, offsetMinutes = 0): ServiceContext | null {
-    const timeMs = Date.parse(buildInstant(date, time, timezone)) + (shiftMinutes + offsetMinutes) * MINUTE_MS;
+    // A delay of the schedule must not lengthen a nap.
+    const timeMs = Math.min(resolveTimeMs(time, offsetMinutes), resolveTimeMs(time, 0) + offsetMinutes * MINUTE_MS);
     const at = new Date(timeMs).toISOString();
     const isPresent = visits.some(
       ({ arrivalAt, departureAt }) => arrivalAt <= at && (!departureAt || at < departureAt),
     );
-    return isPresent ? buildPastContext(demo, child.educator, date, getLocalTime(at, timezone)) : null;
+    return isPresent && timeMs <= currentMs ? buildFixedTimeContext(demo, child.educator, new Date(at)) : null;
   }
 
   async function seedSleepChecks(time: string, napMinutes: number): Promise<void> {
@@ -125,7 +159,7 @@ async function seedItems(
   for (const [index, { icon, time, durationMinutes }] of (isInfant ? INFANT_SCHEDULE : PRESCHOOL_SCHEDULE).entries()) {
     const context = buildVisitContext(time);
     const section = template.sections.find((candidate) => candidate.icon === icon);
-    if (!context || !section) {
+    if (!context || !section || (isAsleep && icon === "nap")) {
       continue;
     }
     const optionIndex = pickVariant(OPTION_INDEXES[icon] ?? DEFAULT_OPTION_INDEXES, variantIndex + index) ?? 0;
@@ -144,6 +178,9 @@ async function seedItems(
     if (napMinutes && date === demo.context.today) {
       await seedSleepChecks(time, napMinutes);
     }
+  }
+  if (isAsleep && visits[0]) {
+    await seedCurrentNap(demo, template, child, visits[0].arrivalAt);
   }
 }
 

@@ -30,8 +30,8 @@ import { seedSessions } from "./seedSessions";
 import { seedRooms } from "./seedRooms";
 
 /** Creates the region's demo facilities through the services, so that the data obeys the same rules as real data. */
-export async function seedRegion(context: SystemContext): Promise<void> {
-  for (const blueprint of FACILITY_BLUEPRINTS.filter(({ region }) => region === context.settings.region)) {
+export async function seedRegion(context: SystemContext, blueprints = FACILITY_BLUEPRINTS): Promise<void> {
+  for (const blueprint of blueprints.filter(({ region }) => region === context.settings.region)) {
     const demo = await seedFacility(context, blueprint);
     await seedFaces(demo);
     await seedAbsences(demo);

@@ -8,6 +8,7 @@ import * as facilityService from "@nidelle/backend/src/services/facility/facilit
 import { runInTransaction } from "@nidelle/backend/src/services/serviceContext";
 import type { Identity, Session } from "@nidelle/contracts";
 import { pino } from "pino";
+import type { FacilityBlueprint } from "../seed/content/blueprints";
 import { seedRegion } from "../seed/seedRegion";
 import { createDatabaseFromTemplate, createDatabaseIfMissing, dropDatabase } from "../server/databases";
 import { buildDevSettings } from "../server/devSettings";
@@ -50,7 +51,7 @@ export interface TestServer {
   /** Activates the user with TEST_PASSWORD and returns a new session. */
   createSession(userId: string): Promise<Session>;
   seedEnrolledChild(input: facilityService.CreateFacilityInput): Promise<EnrolledChildRecords>;
-  seedDemoData(): Promise<void>;
+  seedDemoData(blueprints?: FacilityBlueprint[]): Promise<void>;
   runPendingJobs(): Promise<void>;
   runScheduledJob(jobName: string): Promise<void>;
   /** Runs the pending jobs first. */
@@ -126,7 +127,7 @@ export async function startTestServer({ templateName, ...options }: TestServerOp
     createSession: (userId) => createTestSession(context, userId),
     seedEnrolledChild: (input) =>
       runInTransaction(context, (transactionContext) => seedEnrolledChild(transactionContext, input)),
-    seedDemoData: () => seedRegion(context),
+    seedDemoData: (blueprints) => seedRegion(context, blueprints),
     runPendingJobs: () => runPendingJobs(context),
     async runScheduledJob(jobName) {
       const job = jobDefinitions.find(({ name, schedule }) => name === jobName && schedule);

@@ -154,6 +154,8 @@ export const FACILITY_BLUEPRINTS: FacilityBlueprint[] = [
           ["Félix", "Gagné", "Émilie"],
           ["Romy", "Dubé", "Jessica"],
           ["Nathan", "Caron", "Mélanie"],
+          ["Élie", "Turcotte", "Pascale"],
+          ["Coralie", "Blais", "Vicky"],
         ],
       },
     ],

@@ -1,0 +1,39 @@
+import type { ServiceContext } from "@nidelle/backend/src/services/serviceContext";
+import { buildInstant, getLocalTime, MINUTE_MS } from "@nidelle/contracts";
+
+// The demo has one schedule for a day, and the rooms are full between these two of its times. When the seed runs at any
+// other time, part of today's schedule moves, so that the day is still in progress.
+const FULL_ROOM_START_TIME = "10:45";
+const FULL_ROOM_END_TIME = "15:30";
+/** Before FULL_ROOM_START_TIME, the schedule from this time is compressed to end at the current time. */
+const MORNING_START_TIME = "06:40";
+const MIN_MORNING_DURATION_MS = 120 * MINUTE_MS;
+/** After FULL_ROOM_END_TIME, the schedule from this time is delayed. */
+const AFTERNOON_START_TIME = "14:15";
+
+/** Returns the instant of the schedule's `time` on `date`. It differs from the wall-clock time only today. */
+export function resolveDemoInstant({ clock, facility, today }: ServiceContext, date: string, time: string): Date {
+  const getTimeMs = (localTime: string): number => Date.parse(buildInstant(date, localTime, facility.timezone));
+  const timeMs = getTimeMs(time);
+  if (date !== today) {
+    return new Date(timeMs);
+  }
+  const currentMs = clock.getCurrentTime().getTime();
+  const fullRoomStartMs = getTimeMs(FULL_ROOM_START_TIME);
+  if (currentMs < fullRoomStartMs && time <= FULL_ROOM_START_TIME) {
+    const morningStartMs = getTimeMs(MORNING_START_TIME);
+    const startMs = Math.max(getTimeMs("00:00"), Math.min(morningStartMs, currentMs - MIN_MORNING_DURATION_MS));
+    const elapsedFraction = Math.max(0, timeMs - morningStartMs) / (fullRoomStartMs - morningStartMs);
+    return new Date(startMs + elapsedFraction * (currentMs - startMs));
+  }
+  const delayMs = Math.max(0, currentMs - getTimeMs(FULL_ROOM_END_TIME));
+  return new Date(time >= AFTERNOON_START_TIME ? timeMs + delayMs : timeMs);
+}
+
+/** Returns the wall-clock time of the schedule's `time` today, or the day's last minute if it is delayed further. */
+export function resolveDemoTime(context: ServiceContext, time: string): string {
+  const { facility, today } = context;
+  const instant = resolveDemoInstant(context, today, time);
+  const lastMinute = new Date(buildInstant(today, "23:59", facility.timezone));
+  return getLocalTime(instant < lastMinute ? instant : lastMinute, facility.timezone);
+}
