@@ -43,6 +43,7 @@ export const en: typeof fr = {
     noConsent: "No signed outing consent",
     allConsents: "Every child who is here has a signed outing consent.",
     unknownConsents: "Consents couldn’t be checked yet.",
+    noInjector: "At risk of anaphylaxis, with no auto-injector listed",
     medications: "To bring",
     noMedications: "The medications on file include no auto-injector or dose to bring.",
     unknownMedications: "Medications couldn’t be checked yet.",

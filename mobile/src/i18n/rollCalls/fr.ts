@@ -41,6 +41,7 @@ export const fr = {
     noConsent: "Sans autorisation de sortie signée",
     allConsents: "Chaque enfant présent a une autorisation de sortie signée.",
     unknownConsents: "Les autorisations n’ont pas encore pu être vérifiées.",
+    noInjector: "Risque d’anaphylaxie, sans auto-injecteur dans la liste",
     medications: "À apporter",
     noMedications: "Aucun auto-injecteur ni aucune dose dans les médicaments inscrits.",
     unknownMedications: "Les médicaments n’ont pas encore pu être vérifiés.",

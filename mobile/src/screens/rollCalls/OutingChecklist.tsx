@@ -3,11 +3,13 @@ import {
   getMedicationRestriction,
   listChildIdsWithoutConsent,
   listDoseSlots,
+  listEffectiveAllergies,
   type RosterChild,
 } from "@nidelle/contracts";
 import type { ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { useRoster } from "../../api/attendance/queries";
+import { useSafetyProfiles } from "../../api/meals";
 import { useCachedMedications, useLocalMedicationState } from "../../api/medications";
 import { useOutingConsents } from "../../api/rollCalls/queries";
 import { useSession, useToday } from "../../auth/useSession";
@@ -38,6 +40,20 @@ function ConsentNotice({ presentChildren }: { presentChildren: RosterChild[] }):
   ) : (
     <Notice tone="success" message={t("outing.allConsents")} />
   );
+}
+
+/** A family can have left an auto-injector without adding it to the medications. */
+function AnaphylaxisNotice({ presentChildren }: { presentChildren: RosterChild[] }): ReactElement | null {
+  const { t } = useTranslation("rollCalls");
+  const profiles = useSafetyProfiles().data ?? [];
+  const injectors = useCachedMedications()?.filter(({ ingredientKeys }) => ingredientKeys.includes("epinephrine"));
+  const anaphylacticChildIds = profiles
+    .filter(({ allergies }) => listEffectiveAllergies(allergies).some(({ severity }) => severity === "anaphylactic"))
+    .map(({ id }) => id);
+  const names = presentChildren
+    .filter(({ id }) => anaphylacticChildIds.includes(id) && !injectors?.some(({ childId }) => childId === id))
+    .map(getFullName);
+  return names.length > 0 ? <Notice tone="danger" title={t("outing.noInjector")} message={names.join(", ")} /> : null;
 }
 
 /** Rescue medications first, then those that are given as needed or that still have a dose today. */
@@ -94,6 +110,7 @@ export function OutingChecklist({ groupId }: { groupId: string }): ReactElement 
   return (
     <>
       <ConsentNotice presentChildren={presentChildren} />
+      <AnaphylaxisNotice presentChildren={presentChildren} />
       <MedicationSection presentChildren={presentChildren} />
     </>
   );

@@ -1,5 +1,6 @@
 import { createPresentChild } from "@nidelle/dev/testing/attendanceFixtures";
 import { buildTestInstant, createAttendanceEvent, createChild } from "@nidelle/dev/testing/fixtures";
+import { createAllergy } from "@nidelle/dev/testing/mealFixtures";
 import { createSignedMedication } from "@nidelle/dev/testing/medicationFixtures";
 import { buildRollCallStart, createRollCallEvent, listRollCalls } from "@nidelle/dev/testing/rollCallFixtures";
 import { screen, waitFor } from "@testing-library/react-native";
@@ -102,6 +103,17 @@ it("lists the missing consents and the auto-injectors before an outing, offline"
 
   expect(await screen.findByRole("alert", { name: "No signed outing consent" })).toHaveTextContent(/Léa Tremblay/);
   expect(screen.getByText("Auto-injector or rescue")).toBeOnTheScreen();
+});
+
+it("warns before an outing about an anaphylactic child who has no auto-injector", async () => {
+  const { managerClient, educator, child } = await createPresentChild(server);
+  await createAllergy(managerClient, child.id, { severity: "anaphylactic" });
+  await launchSignedInApp(server, educator);
+
+  await pressButton("Roll call");
+  await pressButton("Outing");
+
+  expect(await screen.findByRole("alert", { name: /no auto-injector listed/ })).toHaveTextContent(/Léa Tremblay/);
 });
 
 it("opens a saved drill from the register", async () => {
