@@ -9,6 +9,7 @@ import { useChildTasks } from "../children/useChildTasks";
 import { useDocumentTasks } from "../documents/useDocumentTasks";
 import { useFaceTasks } from "../faces/useFaceTasks";
 import { useFacilityTasks } from "../facility/useFacilityTasks";
+import { useLogbookTasks } from "../logbook/useLogbookTasks";
 import { useMealTasks } from "../meals/useMealTasks";
 import { useMedicationTasks } from "../medications/useMedicationTasks";
 import { useMessageTasks } from "../messages/useMessageTasks";
@@ -27,6 +28,7 @@ export function useHomeTasks(home: Home): HomeTask[] {
     ...useAttendanceTasks(home),
     ...useNotificationTasks(home),
     ...useOfflineTasks(home),
+    ...useLogbookTasks(),
     ...useMealTasks(home),
     ...useMedicationTasks(home),
     ...useNoticeTasks(home),

@@ -1,5 +1,12 @@
 import { createPickupRestriction } from "@nidelle/dev/testing/attendanceFixtures";
-import { createAttendanceEvent, createChild, createEnrolledChild, createGroup } from "@nidelle/dev/testing/fixtures";
+import {
+  buildTestInstant,
+  createAttendanceEvent,
+  createChild,
+  createEnrolledChild,
+  createGroup,
+} from "@nidelle/dev/testing/fixtures";
+import { createLogbookItem } from "@nidelle/dev/testing/logbookFixtures";
 import { createAllergy, createDietRestriction, createFlaggedPlate } from "@nidelle/dev/testing/mealFixtures";
 import { createReminder } from "@nidelle/dev/testing/notificationFixtures";
 import { screen, waitFor, within } from "@testing-library/react-native";
@@ -65,6 +72,17 @@ it("does not count a child in another room as here", async () => {
   await launchSignedInApp(server, educator);
 
   expect(await screen.findByText("0 here · 1 elsewhere")).toBeOnTheScreen();
+});
+
+it("opens the logbook from an overdue sleep check", async () => {
+  const { educatorClient, educator, child } = await createEnrolledChild(server);
+  await createAttendanceEvent(educatorClient, { childId: child.id });
+  await createLogbookItem(educatorClient, { childId: child.id, sectionName: "Nap", at: buildTestInstant("09:30") });
+  await launchSignedInApp(server, educator);
+
+  await pressButton(/^Sleep check/);
+
+  expect(await screen.findByText("1 child to check")).toBeOnTheScreen();
 });
 
 describe("task area", () => {
