@@ -188,7 +188,13 @@ export const documentSchema = z.object({
 });
 export type Document = z.infer<typeof documentSchema>;
 
-export const pendingSignatureSchema = documentSchema.pick({ id: true, title: true, ownerId: true, ownerName: true });
+export const pendingSignatureSchema = documentSchema.pick({
+  id: true,
+  title: true,
+  ownerId: true,
+  ownerName: true,
+  source: true,
+});
 
 export function isDocumentClosed({ state }: { state: DocumentState }): boolean {
   return CLOSED_STATES.some((closedState) => closedState === state);

@@ -9,7 +9,7 @@ import { buildStateCondition, OWNER_ID, OWNER_NAME } from "./documentRepository"
 function selectPendingSignatures(scope: AccessScope): Sql {
   return sql`
     SELECT json_build_object('id', documents.id, 'title', documents.title, 'ownerId', ${OWNER_ID},
-      'ownerName', ${OWNER_NAME})
+      'ownerName', ${OWNER_NAME}, 'source', documents.source)
     FROM documents
     JOIN document_signers AS signers ON signers.document_id = documents.id AND signers.version = documents.current_version
     WHERE signers.user_id = ${scope.actor.id} AND signers.signed_at IS NULL AND signers.declined_at IS NULL

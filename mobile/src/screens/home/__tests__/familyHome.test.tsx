@@ -1,6 +1,7 @@
 import { createSentDocument } from "@nidelle/dev/testing/documentFixtures";
 import { createEnrolledChild } from "@nidelle/dev/testing/fixtures";
 import { runMissingChildJob } from "@nidelle/dev/testing/notificationFixtures";
+import { createAccidentReport } from "@nidelle/dev/testing/paperworkFixtures";
 import { screen } from "@testing-library/react-native";
 import { launchSignedInApp } from "../../../../jest/device";
 import { openTab, pressButton } from "../../../../jest/interactions";
@@ -19,6 +20,17 @@ it("shows an urgent task, then the child, then a document to sign", async () => 
   expect(first).toHaveTextContent(/arrival/);
   expect(second).toHaveTextContent("Léa");
   expect(third).toHaveTextContent("Parent handbook");
+});
+
+it("opens an accident report apart from the other documents to sign", async () => {
+  const fixture = await createEnrolledChild(server);
+  await createSentDocument(fixture, [fixture.guardianClient]);
+  await createAccidentReport(fixture);
+  await launchSignedInApp(server, fixture.guardian);
+
+  await pressButton(/^Accident report/);
+
+  expect(await screen.findByText("Tripped while running to the slide.")).toBeOnTheScreen();
 });
 
 it("opens the messages from the button that tells the team", async () => {
