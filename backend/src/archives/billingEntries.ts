@@ -1,8 +1,11 @@
 import { Readable } from "node:stream";
 import { ARCHIVE_TEXTS } from "../locales/privacy/privacyTexts";
+import { buildReceiptPdfContent } from "../pdf/statements/receiptPdf";
+import { buildStatementPdfContent } from "../pdf/statements/statementPdf";
+import { listSignedReceipts } from "../repositories/statements/receiptRepository";
 import type { ServiceContext } from "../services/serviceContext";
-import { listIssuedReceipts, renderReceipt } from "../services/statements/receiptService";
-import { listIssuedStatements, renderStatement } from "../services/statements/statementService";
+import { listIssuedStatements } from "../services/statements/statementService";
+import { renderPdf } from "../workers/pdfTasks";
 import { ARCHIVE_PAGE_SIZE } from "./archiveRecords";
 import type { ZipEntry } from "./zipFile";
 
@@ -19,10 +22,12 @@ function buildPdfEntry(baseName: string, bytes: Buffer, issuedAt: string): ZipEn
 export async function* generateBillingEntries(context: ServiceContext, childId: string): AsyncGenerator<ZipEntry> {
   const { directories } = ARCHIVE_TEXTS[context.actor.language];
   const query = { childId, limit: ARCHIVE_PAGE_SIZE };
-  for (const [index, { id, month, issuedAt }] of (await listIssuedStatements(context, query)).items.entries()) {
-    yield buildPdfEntry(`${directories.statement}/${month}_${index + 1}`, await renderStatement(context, id), issuedAt);
+  for (const [index, statement] of (await listIssuedStatements(context, query)).items.entries()) {
+    const bytes = await renderPdf(context, buildStatementPdfContent(context, statement));
+    yield buildPdfEntry(`${directories.statement}/${statement.month}_${index + 1}`, bytes, statement.issuedAt);
   }
-  for (const [index, { id, year, issuedAt }] of (await listIssuedReceipts(context, query)).items.entries()) {
-    yield buildPdfEntry(`${directories.receipt}/${year}_${index + 1}`, await renderReceipt(context, id), issuedAt);
+  for (const [index, receipt] of (await listSignedReceipts(context.db, context, childId)).entries()) {
+    const bytes = await renderPdf(context, buildReceiptPdfContent(context, receipt));
+    yield buildPdfEntry(`${directories.receipt}/${receipt.year}_${index + 1}`, bytes, receipt.issuedAt);
   }
 }

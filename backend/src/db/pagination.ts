@@ -56,6 +56,24 @@ export async function queryPage<Item extends { id: string }>(
   return { items, nextCursor };
 }
 
+/**
+ * Like queryPage, for a `selection` with costly joins and no index in its order. PostgreSQL sorts `keys`, which selects
+ * the `id` and `order.column` of at least the same rows, and runs the joins only until the page is full.
+ */
+export function queryPageByKeys<Item extends { id: string }>(
+  db: DatabaseClient,
+  { keys, selection }: { keys: Sql; selection: Sql },
+  order: SortOrder,
+  pageQuery: PageQuery,
+): Promise<Page<Item>> {
+  const column = raw(order.column);
+  const direction = raw(order.direction);
+  const joinedSelection = sql`
+    SELECT * FROM (${keys} ORDER BY ${column} ${direction}, id ${direction}) AS keys
+    JOIN LATERAL (SELECT * FROM (${selection}) AS items WHERE items.id = keys.id OFFSET 0) AS items USING (id, ${column})`;
+  return queryPage(db, joinedSelection, order, pageQuery);
+}
+
 /** Pages a list that is computed in memory. Its cursor is an offset. */
 export function slicePage<Item>(items: Item[], { cursor, limit }: PageQuery): Page<Item> {
   const offsetText = cursor ? Buffer.from(cursor, "base64url").toString() : "0";

@@ -1,7 +1,7 @@
 import type { Authorization, AuthorizationDecision, AuthorizationQuery, Page, User } from "@nidelle/contracts";
 import sql, { empty, type Sql } from "sql-template-tag";
 import type { DatabaseClient } from "../../db/databaseClient";
-import { queryPage } from "../../db/pagination";
+import { queryPage, queryPageByKeys, type SortOrder } from "../../db/pagination";
 import { buildAccessibleRowCondition, type AccessScope } from "../children/accessRepository";
 import { selectAuthorizationsWithStatus } from "./authorizationStatusRepository";
 import { buildDocumentState } from "./documentRepository";
@@ -9,6 +9,8 @@ import { buildPhotoConsentCondition } from "../media/photoConsentRepository";
 
 type AuthorizationValues = Pick<Authorization, "expiresAt" | "terms">;
 type NewAuthorization = AuthorizationValues & Pick<Authorization, "id" | "childId" | "kind" | "documentId">;
+
+const NEWEST_FIRST: SortOrder = { column: "sequence_number", direction: "DESC" };
 
 /** Sending shares the document, so a guardian sees no draft. */
 function selectReadableAuthorizations(scope: AccessScope): Sql {
@@ -46,7 +48,13 @@ export function listAuthorizations(
       ${query.childId ? sql`AND requests.child_id = ${query.childId}` : empty}
       ${query.kind ? sql`AND requests.kind = ${query.kind}` : empty}
       ${query.status ? sql`AND requests.status = ${query.status}` : empty}`;
-  return queryPage(db, selection, { column: "sequence_number", direction: "DESC" }, query);
+  const keys = sql`
+    SELECT id, (SELECT sequence_number FROM documents WHERE documents.id = document_id) FROM authorizations
+    WHERE ${buildAccessibleRowCondition(scope, sql`authorizations`)}`;
+  // A manager's page follows an index of the facility.
+  return scope.actor.role === "manager"
+    ? queryPage(db, selection, NEWEST_FIRST, query)
+    : queryPageByKeys(db, { keys, selection }, NEWEST_FIRST, query);
 }
 
 export function findAuthorization(

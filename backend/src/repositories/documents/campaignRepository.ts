@@ -55,10 +55,10 @@ export function getCampaignRow(db: DatabaseClient, scope: CampaignScope, campaig
 /** Lists the open campaigns whose requests can change when a child or a guardian joins or leaves. */
 export function listContinuingCampaigns(db: DatabaseClient, scope: CampaignScope): Promise<{ id: string }[]> {
   return db.queryRows(sql`
-    SELECT id FROM (
-      ${selectRows(scope)} AND (campaigns.kind = 'document' OR includes_new_families OR EXISTS (
-        SELECT FROM campaign_children AS members WHERE members.campaign_id = campaigns.id AND ${IS_STALE}))
-    ) AS campaign WHERE state = 'open'`);
+    SELECT id FROM signature_campaigns AS campaigns
+    WHERE id = ANY(ARRAY(SELECT id FROM (${selectRows(scope)}) AS campaign WHERE state = 'open'))
+      AND (kind = 'document' OR includes_new_families OR EXISTS (
+        SELECT FROM campaign_children AS members WHERE members.campaign_id = campaigns.id AND ${IS_STALE}))`);
 }
 
 /** The lock order is the campaign's document, then the campaign. */

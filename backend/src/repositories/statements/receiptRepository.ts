@@ -7,7 +7,7 @@ import type {
   ReceiptTotals,
   SignatureInput,
 } from "@nidelle/contracts";
-import sql from "sql-template-tag";
+import sql, { type Sql } from "sql-template-tag";
 import type { DatabaseClient } from "../../db/databaseClient";
 import { queryPage } from "../../db/pagination";
 import { buildUnnest } from "../../db/unnest";
@@ -38,8 +38,9 @@ export function listAccountYears(db: DatabaseClient, facilityId: string, year: n
       )) AS payments,
       to_json(ARRAY(
         SELECT json_build_object('amountCents', amount_cents, 'billedCare', billed_care) FROM statements
-        WHERE ${IS_SAME_ACCOUNT} AND month_start <= ${to} AND month_start >= (
-          SELECT least(${from}, max(month_start)) FROM statements WHERE ${IS_SAME_ACCOUNT} AND month_start <= ${to})
+        WHERE ${IS_SAME_ACCOUNT} AND month_start <= ${to} AND month_start >= least(${from}::date, (
+          SELECT month_start FROM statements WHERE ${IS_SAME_ACCOUNT} AND month_start <= ${to}
+          ORDER BY month_start DESC LIMIT 1))
       )) AS statements,
       to_json(ARRAY(
         SELECT json_build_object('from', lower(eligible_period), 'to', coalesce(upper(eligible_period) - 1, ${to}))
@@ -63,10 +64,18 @@ export function listReceipts(db: DatabaseClient, scope: AccessScope, query: Bill
   return queryPage(db, selection, { column: "year", direction: "DESC" }, query);
 }
 
-export function findReceipt(db: DatabaseClient, scope: AccessScope, receiptId: string): Promise<SignedReceipt | null> {
-  return db.queryOptionalRow(sql`
+function selectSignedReceipts(scope: AccessScope, childId?: string): Sql {
+  return sql`
     SELECT ${RECEIPT_COLUMNS}, signature, signer_name FROM receipts AS records
-    WHERE ${buildReadableCondition(scope)} AND records.id = ${receiptId}`);
+    WHERE ${buildReadableCondition(scope, childId)}`;
+}
+
+export function listSignedReceipts(db: DatabaseClient, scope: AccessScope, childId: string): Promise<SignedReceipt[]> {
+  return db.queryRows(sql`${selectSignedReceipts(scope, childId)} ORDER BY year DESC, records.id DESC`);
+}
+
+export function findReceipt(db: DatabaseClient, scope: AccessScope, receiptId: string): Promise<SignedReceipt | null> {
+  return db.queryOptionalRow(sql`${selectSignedReceipts(scope)} AND records.id = ${receiptId}`);
 }
 
 /** Replaces an account's previous receipt for the year. */

@@ -19,7 +19,8 @@ function buildPlateScope(context: ServiceContext): mealCheckRepository.PlateScop
 
 async function listLocations(context: ServiceContext, date: string): Promise<ChildLocation[]> {
   const locations = await mealCheckRepository.listChildLocations(context.db, buildPlateScope(context), date);
-  const childDays = await listChildDays(context, { from: date, to: date });
+  const childIds = locations.map(({ childId }) => childId);
+  const childDays = await listChildDays(context, { from: date, to: date, childIds });
   const expectedChildIds = new Set(
     childDays.filter(({ status }) => status === "expected").map(({ childId }) => childId),
   );

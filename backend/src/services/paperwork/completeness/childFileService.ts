@@ -119,7 +119,11 @@ async function requestChildItems(context: ServiceContext, childId: string): Prom
 
 /** Every family signs a policy's one document, so its lock is never awaited while a child is locked. */
 async function requestPolicies(context: ServiceContext, childId: string): Promise<void> {
-  for (const { documentId } of await childFileRepository.listUnsignedPolicies(context.db, childId)) {
+  for (const { documentId } of await childFileRepository.listUnsignedPolicies(
+    context.db,
+    context.facility.id,
+    childId,
+  )) {
     await remindGuardians(context, documentId, { childId });
   }
 }

@@ -1,0 +1,1 @@
+CREATE INDEX ON family_calls (report_id) WHERE report_id IS NOT NULL;
