@@ -28,7 +28,7 @@ export default defineConfig({
         test: {
           ...PROJECT_OPTIONS,
           name: "server",
-          include: ["backend/tests/**/*.test.ts", "contracts/tests/**/*.test.ts", "dev/tests/**/*.test.ts"],
+          include: ["{backend,bench,contracts,dev}/tests/**/*.test.ts"],
           exclude: INSTANCE_TEST_FILES,
         },
       },

@@ -6,7 +6,7 @@ import type { Session, User } from "@nidelle/contracts";
 import { hashSync } from "@node-rs/argon2";
 import { TEST_PASSWORD } from "../testing/constants";
 
-const TEST_PASSWORD_HASH = hashSync(TEST_PASSWORD);
+export const TEST_PASSWORD_HASH = hashSync(TEST_PASSWORD);
 
 /** Activates an invited user with TEST_PASSWORD, without the invitation email. */
 export async function activateUser(context: SystemContext, userId: string): Promise<User> {
