@@ -11,7 +11,7 @@ import {
 import sql, { empty, type Sql } from "sql-template-tag";
 import type { DatabaseClient } from "../../db/databaseClient";
 import { formatJsonInstant } from "../../db/jsonValues";
-import { queryPage } from "../../db/pagination";
+import { queryPageByKeys } from "../../db/pagination";
 import {
   buildAccessibleRowCondition,
   buildUnfinishedEnrollmentCondition,
@@ -135,13 +135,14 @@ export function listMedications(
   scope: AccessScope,
   query: MedicationQuery,
 ): Promise<Page<Medication>> {
-  const selection = sql`
-    ${selectReadableMedications(scope)}
+  const keys = sql`
+    SELECT id, end_date FROM medications
     WHERE ${buildAccessCondition(scope)}
       ${query.childId ? sql`AND medications.child_id = ${query.childId}` : empty}
       ${query.filter === "current" ? sql`AND ${buildCurrentCondition(scope.today)}` : empty}
       ${query.filter === "past" ? sql`AND NOT ${buildCurrentCondition(scope.today)}` : empty}`;
-  return queryPage(db, selection, { column: "end_date", direction: "DESC" }, query);
+  const selection = selectReadableMedications(scope);
+  return queryPageByKeys(db, { keys, selection }, { column: "end_date", direction: "DESC" }, query);
 }
 
 export function listHomeMedications(db: DatabaseClient, scope: AccessScope): Promise<Medication[]> {
