@@ -1,5 +1,5 @@
 import { Readable } from "node:stream";
-import { addDays, buildInstant, getMonth, MAX_REGISTER_DOSE_COUNT, type DatePeriod } from "@nidelle/contracts";
+import { addDays, buildInstant, getMonth, type DatePeriod } from "@nidelle/contracts";
 import { COMPLETENESS_TEXTS } from "../locales/paperwork/completenessTexts";
 import { buildDoseRegisterPdfContent } from "../pdf/medications/doseRegisterPdf";
 import { buildFileStatusPdfContent, buildResponsePdfContent } from "../pdf/paperwork/inspectionPdf";
@@ -73,18 +73,18 @@ async function* generateUnsignedSheets(context: ServiceContext, period: DatePeri
 /** A register that exceeds the limit of one PDF continues in the next. */
 async function* generateDoseRegisters(context: ServiceContext, period: DatePeriod): AsyncGenerator<ExportedPdf> {
   const { db, facility } = context;
-  const remainingDoses = await doseRepository.listRegisterDoses(db, context, period, Number.MAX_SAFE_INTEGER);
-  const signatureIds = [...new Set(remainingDoses.flatMap(({ signatureId }) => signatureId ?? []))];
+  const parts = await doseRepository.listRegisterParts(db, context, period, Number.MAX_SAFE_INTEGER);
+  const signatureIds = parts.flatMap((part) => part.signatureIds);
   const register = { ...period, child: null, signatures: await giverRepository.listSignatures(db, signatureIds) };
-  const { title } = buildDoseRegisterPdfContent(context, { ...register, doses: [] });
-  do {
-    const data = { ...register, doses: remainingDoses.splice(0, MAX_REGISTER_DOSE_COUNT) };
+  const { title } = buildDoseRegisterPdfContent(context, { ...register, dosesJson: "[]" });
+  for (const { dosesJson } of parts) {
+    const data = { ...register, dosesJson };
     yield {
       directories: [COMPLETENESS_TEXTS[facility.language].sections.registers],
       nameParts: [title],
       bytes: await renderPdf(context, { template: "doseRegister", data }),
     };
-  } while (remainingDoses.length > 0);
+  }
 }
 
 async function* generatePdfs(context: ServiceContext, period: DatePeriod): AsyncGenerator<ExportedPdf> {

@@ -113,7 +113,7 @@ export const medicationDoseSchema = z.object({
 export type MedicationDose = z.infer<typeof medicationDoseSchema>;
 
 /** `at` is truncated to the minute, so a dose that is recorded immediately precedes `recordedAt` by less than that. */
-export function isDoseBackdated({ kind, at, recordedAt }: MedicationDose): boolean {
+export function isDoseBackdated({ kind, at, recordedAt }: Pick<MedicationDose, "kind" | "at" | "recordedAt">): boolean {
   return kind === "given" && Date.parse(recordedAt) - Date.parse(at) >= MINUTE_MS;
 }
 

@@ -11,9 +11,18 @@ import { buildChildBlocks } from "../paperwork/paperworkBlocks";
 import { createPdfFormatters, type PdfContent, type PdfContext } from "../pdfContent";
 import type { PdfTableCell } from "../table";
 
-interface SignedDose extends MedicationDose {
-  signedName: string | null;
-  signatureId: number | null;
+interface RegisterDose extends Pick<
+  MedicationDose,
+  "childName" | "kind" | "name" | "dose" | "at" | "note" | "warnings" | "recordedAt"
+> {
+  missedReason?: MedicationDose["missedReason"];
+  byUserName?: string;
+  authorizedByName?: string;
+  cancelledAt?: string;
+  cancelledByUserName?: string;
+  cancellationReason?: string;
+  signedName?: string;
+  signatureId?: number;
 }
 
 export interface DoseRegister {
@@ -21,11 +30,12 @@ export interface DoseRegister {
   child: Child | null;
   from: string;
   to: string;
-  doses: SignedDose[];
+  /** A RegisterDose array as text, so that the request thread neither builds nor clones thousands of objects. */
+  dosesJson: string;
   signatures: { id: number; strokes: SignatureStrokes | null }[];
 }
 
-function buildDoseRow(context: PdfContext, dose: SignedDose, signatures: DoseRegister["signatures"]): PdfTableCell[] {
+function buildDoseRow(context: PdfContext, dose: RegisterDose, signatures: DoseRegister["signatures"]): PdfTableCell[] {
   const texts = MEDICATION_TEXTS[context.facility.language];
   const { formatDateTime } = createPdfFormatters(context);
   const { cancelledAt, cancelledByUserName, cancellationReason } = dose;
@@ -57,8 +67,9 @@ function buildDoseRow(context: PdfContext, dose: SignedDose, signatures: DoseReg
 
 export function buildDoseRegisterPdfContent(
   context: PdfContext,
-  { child, from, to, doses, signatures }: DoseRegister,
+  { child, from, to, dosesJson, signatures }: DoseRegister,
 ): PdfContent {
+  const doses: RegisterDose[] = JSON.parse(dosesJson);
   const texts = MEDICATION_TEXTS[context.facility.language];
   const { formatDate } = createPdfFormatters(context);
   const table: PdfBlock = {

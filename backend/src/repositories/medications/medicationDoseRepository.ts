@@ -1,13 +1,15 @@
-import type {
-  CreateDoseRegisterInput,
-  DoseQuery,
-  Medication,
-  MedicationDose,
-  Page,
-  RelatedDose,
+import {
+  MAX_REGISTER_DOSE_COUNT,
+  type CreateDoseRegisterInput,
+  type DoseQuery,
+  type Medication,
+  type MedicationDose,
+  type Page,
+  type RelatedDose,
 } from "@nidelle/contracts";
 import sql, { empty, type Sql } from "sql-template-tag";
 import type { DatabaseClient } from "../../db/databaseClient";
+import { formatJsonInstant } from "../../db/jsonValues";
 import { queryPage } from "../../db/pagination";
 import { selectAccessibleChildIds, type AccessScope } from "../children/accessRepository";
 
@@ -18,9 +20,10 @@ export interface NewDose extends Pick<
   terms: Pick<Medication, "name" | "dose" | "ingredientKeys" | "minIntervalMinutes">;
 }
 
-interface RegisterDose extends MedicationDose {
-  signedName: string | null;
-  signatureId: number | null;
+interface RegisterPart {
+  /** A RegisterDose array. */
+  dosesJson: string;
+  signatureIds: number[];
 }
 
 /**
@@ -75,17 +78,33 @@ export function listDayDoses(
     ORDER BY doses.at, doses.id`);
 }
 
-/** Omits the home doses, which the facility did not give. */
-export function listRegisterDoses(
+/**
+ * Returns at least one part, each with MAX_REGISTER_DOSE_COUNT doses at most. Omits the home doses, which the facility
+ * did not give.
+ */
+export async function listRegisterParts(
   db: DatabaseClient,
   scope: AccessScope,
   { childId, from, to }: CreateDoseRegisterInput,
-  limit: number,
-): Promise<RegisterDose[]> {
-  return db.queryRows(sql`
-    ${selectDoses(sql`, doses.signed_name, doses.signature_id`)}
-    WHERE ${buildAccessCondition(scope, childId)} AND doses.kind <> 'home' AND doses.date BETWEEN ${from} AND ${to}
-    ORDER BY doses.at, doses.recorded_at, doses.id LIMIT ${limit}`);
+  maxDoseCount: number,
+): Promise<[RegisterPart, ...RegisterPart[]]> {
+  const [firstPart = { dosesJson: "[]", signatureIds: [] }, ...otherParts] = await db.queryRows<RegisterPart>(sql`
+    WITH register_doses AS (
+      ${selectDoses(sql`, doses.signed_name, doses.signature_id,
+        row_number() OVER (ORDER BY doses.at, doses.recorded_at, doses.id) - 1 AS dose_index`)}
+      WHERE ${buildAccessCondition(scope, childId)} AND doses.kind <> 'home' AND doses.date BETWEEN ${from} AND ${to}
+      ORDER BY doses.at, doses.recorded_at, doses.id LIMIT ${maxDoseCount})
+    SELECT to_json(array_remove(array_agg(DISTINCT signature_id), NULL)) AS signature_ids,
+      json_strip_nulls(json_agg(json_build_object(
+        'childName', child_name, 'kind', kind, 'name', name, 'dose', dose, 'at', ${formatJsonInstant(sql`at`)},
+        'note', note, 'warnings', warnings, 'missedReason', missed_reason, 'byUserName', by_user_name,
+        'authorizedByName', authorized_by_name, 'recordedAt', ${formatJsonInstant(sql`recorded_at`)},
+        'cancelledAt', ${formatJsonInstant(sql`cancelled_at`)}, 'cancelledByUserName', cancelled_by_user_name,
+        'cancellationReason', cancellation_reason, 'signedName', signed_name, 'signatureId', signature_id
+      ) ORDER BY dose_index))::text AS doses_json
+    FROM (SELECT *, dose_index / ${MAX_REGISTER_DOSE_COUNT} AS part_index FROM register_doses) AS indexed_doses
+    GROUP BY part_index ORDER BY part_index`);
+  return [firstPart, ...otherParts];
 }
 
 export function findDose(db: DatabaseClient, scope: AccessScope, doseId: string): Promise<MedicationDose | null> {

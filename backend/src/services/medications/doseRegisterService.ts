@@ -18,18 +18,15 @@ export async function createDoseRegister(context: ServiceContext, input: CreateD
     throw new DomainError("FORBIDDEN", `childId is required for role=${actor.role}`);
   }
 
-  const doses = await doseRepository.listRegisterDoses(db, context, input, MAX_REGISTER_DOSE_COUNT + 1);
-  if (doses.length > MAX_REGISTER_DOSE_COUNT) {
+  const parts = await doseRepository.listRegisterParts(db, context, input, MAX_REGISTER_DOSE_COUNT + 1);
+  if (parts.length > 1) {
     throw new DomainError("DOSE_REGISTER_TOO_LARGE", `from=${from} to=${to} has over ${MAX_REGISTER_DOSE_COUNT} doses`);
   }
 
   const child = childId ? await childRepository.getChild(db, childId, today) : null;
-  const signatures = await giverRepository.listSignatures(
-    db,
-    doses.flatMap(({ signatureId }) => signatureId ?? []),
-  );
-  const register = { child, from, to, doses, signatures };
-  const { title, subtitle } = buildDoseRegisterPdfContent(context, { ...register, doses: [] });
+  const [{ dosesJson, signatureIds }] = parts;
+  const register = { child, from, to, dosesJson, signatures: await giverRepository.listSignatures(db, signatureIds) };
+  const { title, subtitle } = buildDoseRegisterPdfContent(context, { ...register, dosesJson: "[]" });
   const documentId = await createDocument(context, {
     ownerType: childId ? "child" : "facility",
     ownerId: childId ?? facility.id,
