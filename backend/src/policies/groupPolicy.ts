@@ -13,3 +13,7 @@ export async function lockActiveGroups(context: PolicyContext, groupIds: string[
     assertFound(groups.find(({ id }) => isSameUuid(id, groupId)) ?? null, "Group", groupId);
   }
 }
+
+export async function assertGroupWritable(context: PolicyContext, groupId: string): Promise<void> {
+  assertFound(await groupRepository.findWritableGroup(context.db, context, groupId), "Group", groupId);
+}

@@ -1,10 +1,10 @@
 import type { MediaPurpose, UploadMediaInput } from "@nidelle/contracts";
 import { assertFound, DomainError } from "../domainError";
 import * as mediaRepository from "../repositories/media/mediaRepository";
-import * as mediaTagRepository from "../repositories/media/mediaTagRepository";
 import * as retentionRepository from "../repositories/privacy/retentionRepository";
 import { isSameUuid } from "../utils/uuids";
 import type { PolicyContext } from "./childPolicy";
+import { assertGroupWritable } from "./groupPolicy";
 
 const STAFF_ONLY_PURPOSES: MediaPurpose[] = ["gallery", "observation"];
 
@@ -13,10 +13,6 @@ export async function assertChildrenTaggable(context: PolicyContext, childIds: s
   for (const childId of childIds) {
     assertFound(children.find(({ id, erasedAt }) => isSameUuid(id, childId) && !erasedAt) ?? null, "Child", childId);
   }
-}
-
-export async function assertGroupShareable(context: PolicyContext, groupId: string): Promise<void> {
-  assertFound(await mediaTagRepository.findShareableGroup(context.db, context, groupId), "Group", groupId);
 }
 
 /** Photo consent is evaluated on tags, so a photo or video needs them before a family can read it. */
@@ -36,6 +32,6 @@ export async function assertUploadAllowed(context: PolicyContext, input: UploadM
   }
   await assertChildrenTaggable(context, input.childIds);
   if (input.groupId) {
-    await assertGroupShareable(context, input.groupId);
+    await assertGroupWritable(context, input.groupId);
   }
 }

@@ -2,6 +2,7 @@ export * from "./dates";
 export * from "./edits";
 export * from "./fields";
 export * from "./formatters";
+export * from "./labels";
 export * from "./pagination";
 export * from "./spreadsheets";
 export * from "./text";

@@ -4,6 +4,7 @@ export * from "./campaigns";
 export * from "./documents";
 export * from "./endpoints";
 export * from "./home";
+export * from "./labels";
 export * from "./signatures";
 
 export const DOCUMENT_ERROR_CODES = [

@@ -6,6 +6,7 @@ export * from "./givers";
 export * from "./home";
 export * from "./illnessReports";
 export * from "./ingredients";
+export * from "./labels";
 export * from "./medicationStatus";
 export * from "./medications";
 

@@ -4,6 +4,7 @@ export * from "./completeness";
 export * from "./contributions";
 export * from "./endpoints";
 export * from "./home";
+export * from "./labels";
 export * from "./money";
 export * from "./records";
 export * from "./registrationChanges";

@@ -1,3 +1,5 @@
+import { TRANSPORT_LABELS } from "@nidelle/contracts";
+
 const fr = {
   photoTitle: "Autorisation de photos et de vidéos",
   formatOutingTitle: (destination: string) => `Autorisation de sortie : ${destination}`,
@@ -20,7 +22,7 @@ const fr = {
   transport: "Déplacement",
   departureTime: "Départ",
   returnTime: "Retour prévu",
-  transports: { walking: "À pied", bus: "Autobus", public_transit: "Transport en commun", car: "Voiture" },
+  transports: TRANSPORT_LABELS.fr,
   subject: "Objet de l’autorisation",
   note: "Précisions",
   consent: "Consentement",
@@ -59,7 +61,7 @@ const en: typeof fr = {
   transport: "Transport",
   departureTime: "Departure",
   returnTime: "Expected return",
-  transports: { walking: "On foot", bus: "Bus", public_transit: "Public transit", car: "Car" },
+  transports: TRANSPORT_LABELS.en,
   subject: "What is authorized",
   note: "Details",
   consent: "Consent",

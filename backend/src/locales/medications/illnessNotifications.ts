@@ -1,4 +1,10 @@
-import { formatTemperature, joinDetails, type IllnessReport, type NotificationText } from "@nidelle/contracts";
+import {
+  formatTemperature,
+  joinDetails,
+  SYMPTOM_LABELS,
+  type IllnessReport,
+  type NotificationText,
+} from "@nidelle/contracts";
 import type { RecipientLocale } from "../notifications/notificationTexts";
 
 const fr = {
@@ -12,16 +18,7 @@ const fr = {
     ear: "dans l’oreille",
     forehead: "sur le front",
   },
-  symptoms: {
-    cough: "Toux",
-    runny_nose: "Nez qui coule",
-    vomiting: "Vomissements",
-    diarrhea: "Diarrhée",
-    rash: "Boutons ou rougeurs",
-    pain: "Douleur",
-    lethargy: "Grande fatigue",
-    breathing_difficulty: "Difficulté à respirer",
-  },
+  symptoms: SYMPTOM_LABELS.fr,
 };
 
 const en: typeof fr = {
@@ -29,16 +26,7 @@ const en: typeof fr = {
   recheckTitle: "Check again:",
   pickupRequest: "Please pick up your child",
   methods: { axillary: "armpit", rectal: "rectal", oral: "oral", ear: "ear", forehead: "forehead" },
-  symptoms: {
-    cough: "Cough",
-    runny_nose: "Runny nose",
-    vomiting: "Vomiting",
-    diarrhea: "Diarrhea",
-    rash: "Rash",
-    pain: "Pain",
-    lethargy: "Very tired",
-    breathing_difficulty: "Trouble breathing",
-  },
+  symptoms: SYMPTOM_LABELS.en,
 };
 
 const ILLNESS_TEXTS = { fr, en };

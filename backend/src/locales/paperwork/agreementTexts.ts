@@ -1,3 +1,5 @@
+import { PAYMENT_FREQUENCY_LABELS } from "@nidelle/contracts";
+
 const fr = {
   titles: { na: "Entente de services de garde", eu: "Contrat d’accueil" },
   period: "Durée et horaire",
@@ -28,7 +30,7 @@ const fr = {
   formatLateFee: (minuteCount?: number | null) =>
     `Retard après la fermeture, ${minuteCount ? `par tranche de ${minuteCount} min entamée` : "par retard"}`,
   payment: "Paiement",
-  paymentFrequencies: { weekly: "Chaque semaine", biweekly: "Toutes les deux semaines", monthly: "Chaque mois" },
+  paymentFrequencies: PAYMENT_FREQUENCY_LABELS.fr,
   conditions: "Conditions particulières",
   formatCommitment: (facilityName: string, guardianName: string) =>
     `${facilityName} s’engage à fournir les services décrits ci-dessus, et ${guardianName} à en payer les frais.`,
@@ -64,7 +66,7 @@ const en: typeof fr = {
   formatLateFee: (minuteCount) =>
     `Pickup after closing time, ${minuteCount ? `per ${minuteCount} min or part` : "each time"}`,
   payment: "Payment",
-  paymentFrequencies: { weekly: "Every week", biweekly: "Every two weeks", monthly: "Every month" },
+  paymentFrequencies: PAYMENT_FREQUENCY_LABELS.en,
   conditions: "Special conditions",
   formatCommitment: (facilityName, guardianName) =>
     `${facilityName} agrees to provide the services described above, and ${guardianName} agrees to pay the fees.`,

@@ -1,3 +1,5 @@
+import { WEEKDAY_LABELS } from "@nidelle/contracts";
+
 const fr = {
   child: "Enfant",
   parent: "Parent",
@@ -8,15 +10,7 @@ const fr = {
   phone: "Téléphone",
   yes: "Oui",
   no: "Non",
-  weekdays: {
-    monday: "Lundi",
-    tuesday: "Mardi",
-    wednesday: "Mercredi",
-    thursday: "Jeudi",
-    friday: "Vendredi",
-    saturday: "Samedi",
-    sunday: "Dimanche",
-  },
+  weekdays: WEEKDAY_LABELS.fr,
   dayLengths: { full: "Journée", half: "Demi-journée" },
 };
 
@@ -30,15 +24,7 @@ const en: typeof fr = {
   phone: "Phone",
   yes: "Yes",
   no: "No",
-  weekdays: {
-    monday: "Monday",
-    tuesday: "Tuesday",
-    wednesday: "Wednesday",
-    thursday: "Thursday",
-    friday: "Friday",
-    saturday: "Saturday",
-    sunday: "Sunday",
-  },
+  weekdays: WEEKDAY_LABELS.en,
   dayLengths: { full: "Full day", half: "Half day" },
 };
 

@@ -1,5 +1,5 @@
 import type { AbsenceSummary, AttendanceEventSummary, DatePeriod, Enrollment } from "@nidelle/contracts";
-import sql, { empty } from "sql-template-tag";
+import sql, { empty, type Sql } from "sql-template-tag";
 import type { DatabaseClient } from "../../db/databaseClient";
 import { buildUuidArray } from "../../db/unnest";
 import { selectAbsenceSummaries } from "../absences/absenceRepository";
@@ -47,4 +47,11 @@ export function listChildPeriodRecords(
     WHERE facility_id = ${facilityId} ${childId ? sql`AND id = ${childId}` : empty}
       ${childIds ? sql`AND id = ANY(${buildUuidArray(childIds)})` : empty}
     ORDER BY first_name, last_name, id`);
+}
+
+/** The effective attendance events of a child-day, as a JSON array. */
+export function buildDayEventsJson(childId: Sql, date: Sql): Sql {
+  return sql`to_json(ARRAY(
+    SELECT ${EVENT_SUMMARY_JSON} FROM attendance_events
+    WHERE child_id = ${childId} AND date = ${date} AND superseded_at IS NULL))`;
 }

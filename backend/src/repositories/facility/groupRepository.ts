@@ -4,7 +4,12 @@ import { buildAssignments } from "../../db/assignments";
 import type { DatabaseClient } from "../../db/databaseClient";
 import { queryPage } from "../../db/pagination";
 import { buildUnnest, buildUuidArray } from "../../db/unnest";
-import { selectAccessibleChildIds, type AccessScope } from "../children/accessRepository";
+import {
+  getAccessHolder,
+  selectAccessibleChildIds,
+  selectOwnGroupIds,
+  type AccessScope,
+} from "../children/accessRepository";
 import { buildUnrestrictedCondition } from "../children/restrictedAccessRepository";
 
 export interface CapacityHistory {
@@ -87,4 +92,26 @@ export async function countGroupChildren(db: DatabaseClient, groupId: string, da
 
 export async function archiveGroup(db: DatabaseClient, groupId: string, archivedAt: Date): Promise<void> {
   await db.executeStatement(sql`UPDATE groups SET archived_at = ${archivedAt} WHERE id = ${groupId}`);
+}
+
+/** Selects the groups for which a staff member can create records: any for a manager, their own for an educator. */
+function selectWritableGroups(scope: AccessScope): Sql {
+  const actor = getAccessHolder(scope);
+  const assignmentCondition = sql`AND id IN (${selectOwnGroupIds(scope)})`;
+  return sql`
+    SELECT id, name FROM groups
+    WHERE facility_id = ${actor.facilityId} AND archived_at IS NULL
+      ${actor.role === "manager" ? empty : assignmentCondition}`;
+}
+
+export function listWritableGroups(db: DatabaseClient, scope: AccessScope): Promise<Pick<Group, "id" | "name">[]> {
+  return db.queryRows(sql`${selectWritableGroups(scope)} ORDER BY name, id`);
+}
+
+export function findWritableGroup(
+  db: DatabaseClient,
+  scope: AccessScope,
+  groupId: string,
+): Promise<{ id: string } | null> {
+  return db.queryOptionalRow(sql`${selectWritableGroups(scope)} AND id = ${groupId}`);
 }

@@ -7,9 +7,9 @@ import {
 } from "@nidelle/contracts";
 import sql, { empty, type Sql } from "sql-template-tag";
 import type { DatabaseClient } from "../../db/databaseClient";
+import { buildDayEventsJson } from "../attendance/childDayRepository";
 import { selectAccessibleChildIds, type AccessScope } from "../children/accessRepository";
 import { SECTION_JSON } from "./logbookTemplateRepository";
-import { buildDayEventsJson } from "./timelineRepository";
 import { buildReadableDayCondition, buildUnrestrictedCondition } from "../children/restrictedAccessRepository";
 
 /** The last write to an item, which can be its deletion. */

@@ -1,7 +1,7 @@
 import type { AttendanceEventSummary } from "@nidelle/contracts";
-import sql, { empty, type Sql } from "sql-template-tag";
+import sql, { empty } from "sql-template-tag";
 import type { DatabaseClient } from "../../db/databaseClient";
-import { EVENT_SUMMARY_JSON } from "../attendance/rosterRepository";
+import { buildDayEventsJson } from "../attendance/childDayRepository";
 import { buildEnrolledCondition, selectAccessibleChildIds, type AccessScope } from "../children/accessRepository";
 import { buildReadableDayCondition, buildUnrestrictedCondition } from "../children/restrictedAccessRepository";
 
@@ -11,13 +11,6 @@ export interface TimelineChild {
   groupId: string | null;
   events: AttendanceEventSummary[];
   substitutedMealIds: string[];
-}
-
-/** The effective attendance events of a child-day, as a JSON array. */
-export function buildDayEventsJson(childId: Sql, date: Sql): Sql {
-  return sql`to_json(ARRAY(
-    SELECT ${EVENT_SUMMARY_JSON} FROM attendance_events
-    WHERE child_id = ${childId} AND date = ${date} AND superseded_at IS NULL))`;
 }
 
 /** Returns the child with `childId` if it is accessible, and by default every accessible child enrolled on `date`. */

@@ -1,36 +1,8 @@
-import type { TaggableChild, TaggingOptions } from "@nidelle/contracts";
-import sql, { empty, type Sql } from "sql-template-tag";
+import type { TaggableChild } from "@nidelle/contracts";
+import sql from "sql-template-tag";
 import type { DatabaseClient } from "../../db/databaseClient";
-import {
-  buildEnrolledCondition,
-  getAccessHolder,
-  selectAccessibleChildIds,
-  selectOwnGroupIds,
-  type AccessScope,
-} from "../children/accessRepository";
+import { buildEnrolledCondition, selectAccessibleChildIds, type AccessScope } from "../children/accessRepository";
 import { buildPhotoConsentCondition } from "./photoConsentRepository";
-
-/** Selects the groups with which a staff member can share an item: any for a manager, their own for an educator. */
-function selectShareableGroups(scope: AccessScope): Sql {
-  const actor = getAccessHolder(scope);
-  const assignmentCondition = sql`AND id IN (${selectOwnGroupIds(scope)})`;
-  return sql`
-    SELECT id, name FROM groups
-    WHERE facility_id = ${actor.facilityId} AND archived_at IS NULL
-      ${actor.role === "manager" ? empty : assignmentCondition}`;
-}
-
-export function listShareableGroups(db: DatabaseClient, scope: AccessScope): Promise<TaggingOptions["groups"]> {
-  return db.queryRows(sql`${selectShareableGroups(scope)} ORDER BY name, id`);
-}
-
-export function findShareableGroup(
-  db: DatabaseClient,
-  scope: AccessScope,
-  groupId: string,
-): Promise<{ id: string } | null> {
-  return db.queryOptionalRow(sql`${selectShareableGroups(scope)} AND id = ${groupId}`);
-}
 
 export function listTaggableChildren(db: DatabaseClient, scope: AccessScope): Promise<TaggableChild[]> {
   return db.queryRows(sql`

@@ -1,7 +1,7 @@
 import type { AttendanceEventSummary, ChildLookupResult, RatioDates } from "@nidelle/contracts";
-import sql, { type Sql } from "sql-template-tag";
+import sql from "sql-template-tag";
 import type { DatabaseClient } from "../../db/databaseClient";
-import { EVENT_SUMMARY_JSON } from "../attendance/rosterRepository";
+import { buildDayEventsJson } from "../attendance/childDayRepository";
 import {
   buildEnrolledCondition,
   selectAccessibleChildIds,
@@ -17,13 +17,6 @@ interface AttendingChild extends RatioDates {
 
 type LookupChild = RatioDates & Omit<ChildLookupResult, "faceDataUri" | "ageMonths" | "isWalking">;
 
-/** The effective events of the `children` row in the enclosing query. */
-function buildEventsJson(date: string): Sql {
-  return sql`to_json(ARRAY(
-    SELECT ${EVENT_SUMMARY_JSON} FROM attendance_events
-    WHERE child_id = children.id AND date = ${date} AND superseded_at IS NULL))`;
-}
-
 export async function listAccessibleChildIds(db: DatabaseClient, scope: AccessScope): Promise<string[]> {
   const rows = await db.queryRows<{ childId: string }>(selectAccessibleChildIds(scope));
   return rows.map(({ childId }) => childId);
@@ -32,7 +25,7 @@ export async function listAccessibleChildIds(db: DatabaseClient, scope: AccessSc
 /** Returns every child of the facility who entered a room on `date`. */
 export function listAttendingChildren(db: DatabaseClient, facilityId: string, date: string): Promise<AttendingChild[]> {
   return db.queryRows(sql`
-    SELECT id AS child_id, ${RATIO_DATE_COLUMNS}, ${buildEventsJson(date)} AS events
+    SELECT id AS child_id, ${RATIO_DATE_COLUMNS}, ${buildDayEventsJson(sql`children.id`, sql`${date}`)} AS events
     FROM children WHERE id IN (
       SELECT child_id FROM attendance_events
       WHERE group_id = ANY(ARRAY(SELECT id FROM groups WHERE facility_id = ${facilityId})) AND date = ${date})`);
@@ -40,7 +33,7 @@ export function listAttendingChildren(db: DatabaseClient, facilityId: string, da
 
 export function listLookupChildren(db: DatabaseClient, scope: AccessScope): Promise<LookupChild[]> {
   return db.queryRows(sql`
-    SELECT children.id, first_name, last_name, enrollments.group_id, ${buildEventsJson(scope.today)} AS events,
+    SELECT children.id, first_name, last_name, enrollments.group_id, ${buildDayEventsJson(sql`children.id`, sql`${scope.today}`)} AS events,
       ${RATIO_DATE_COLUMNS}
     FROM children
     JOIN enrollments ON enrollments.child_id = children.id AND ${buildEnrolledCondition(sql`${scope.today}::date`)}

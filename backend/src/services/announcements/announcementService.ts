@@ -13,8 +13,8 @@ import {
 import { assertCurrentVersion, assertFound, DomainError } from "../../domainError";
 import * as announcementRecipientRepository from "../../repositories/announcements/announcementRecipientRepository";
 import * as announcementRepository from "../../repositories/announcements/announcementRepository";
+import * as groupRepository from "../../repositories/facility/groupRepository";
 import * as mediaAccessRepository from "../../repositories/media/mediaAccessRepository";
-import * as mediaTagRepository from "../../repositories/media/mediaTagRepository";
 import { attachTaggedUploads, deleteMedia } from "../media/mediaService";
 import { endNotifications } from "../notifications/notificationService";
 import { publishResourceChange, publishUserResourceChange } from "../operations/realtimeService";
@@ -64,7 +64,7 @@ async function assertAudienceAllowed(context: ServiceContext, groupIds: string[]
   if (groupIds.length === 0 && context.actor.role !== "manager") {
     throw new DomainError("FORBIDDEN", `role=${context.actor.role} requires at least one of its groups in groupIds`);
   }
-  const groups = await mediaTagRepository.listShareableGroups(context.db, context);
+  const groups = await groupRepository.listWritableGroups(context.db, context);
   for (const groupId of groupIds) {
     assertFound(groups.find(({ id }) => id === groupId) ?? null, "Group", groupId);
   }

@@ -11,7 +11,9 @@ import {
 } from "@nidelle/contracts";
 import { assertCurrentVersion, assertFound, DomainError } from "../../domainError";
 import { assertChildAccess, lockChildrenForWrite } from "../../policies/childPolicy";
-import { assertChildrenTaggable, assertGroupShareable } from "../../policies/mediaPolicy";
+import { assertGroupWritable } from "../../policies/groupPolicy";
+import { assertChildrenTaggable } from "../../policies/mediaPolicy";
+import * as groupRepository from "../../repositories/facility/groupRepository";
 import * as galleryRepository from "../../repositories/media/galleryRepository";
 import * as mediaAccessRepository from "../../repositories/media/mediaAccessRepository";
 import type { TaggedFamily } from "../../repositories/media/mediaAccessRepository";
@@ -40,7 +42,7 @@ export async function getMediaDetails(context: ServiceContext, mediaId: string):
 export async function getTaggingOptions(context: ServiceContext): Promise<TaggingOptions> {
   return {
     children: await mediaTagRepository.listTaggableChildren(context.db, context),
-    groups: await mediaTagRepository.listShareableGroups(context.db, context),
+    groups: await groupRepository.listWritableGroups(context.db, context),
   };
 }
 
@@ -96,7 +98,7 @@ export async function updateGalleryItem(
   const { groupId, caption } = item.purpose === "gallery" ? input : item;
   assertTagsValid(context, item, { ...input, hasOtherChild });
   if (groupId && groupId !== item.groupId) {
-    await assertGroupShareable(context, groupId);
+    await assertGroupWritable(context, groupId);
   }
 
   const notifiedFamilies = await listNotifiedFamilies(context, item);

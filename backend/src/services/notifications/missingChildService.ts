@@ -142,7 +142,7 @@ export async function suspendAnsweredAlert(context: FacilityContext, childId: st
 /** Tells the guardians when the report applies again, and so ends the alert. The caller holds the child's lock. */
 export async function handleDisputeWithdrawal(context: FacilityContext, childId: string): Promise<void> {
   if (await suspendAnsweredAlert(context, childId)) {
-    const { firstName } = await childRepository.getChild(context.db, childId, context.today);
+    const firstName = await childRepository.getChildFirstName(context.db, childId);
     await notifyGuardians(context, { childId, date: context.today }, (locale) =>
       texts.buildReportConfirmationText(locale, firstName),
     );

@@ -9,7 +9,7 @@ import {
 } from "@nidelle/contracts";
 import { assertFound, DomainError } from "../../domainError";
 import { lockChildForWrite } from "../../policies/childPolicy";
-import * as mediaTagRepository from "../../repositories/media/mediaTagRepository";
+import { assertGroupWritable } from "../../policies/groupPolicy";
 import * as outingConsentRepository from "../../repositories/rollCalls/outingConsentRepository";
 import * as rollCallRepository from "../../repositories/rollCalls/rollCallRepository";
 import * as userRepository from "../../repositories/facility/userRepository";
@@ -21,7 +21,7 @@ import type { ServiceContext } from "../serviceContext";
 /** A manager acts for any group, and an educator for their own. */
 async function assertGroupInScope(context: ServiceContext, groupId: string | null): Promise<void> {
   if (groupId) {
-    assertFound(await mediaTagRepository.findShareableGroup(context.db, context, groupId), "Group", groupId);
+    await assertGroupWritable(context, groupId);
   }
 }
 

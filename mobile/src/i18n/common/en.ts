@@ -1,3 +1,4 @@
+import { WEEKDAY_LABELS } from "@nidelle/contracts";
 import type { fr } from "./fr";
 
 export const en: typeof fr = {
@@ -91,15 +92,7 @@ export const en: typeof fr = {
   },
   languages: { fr: "Français", en: "English" },
   roles: { manager: "Manager", educator: "Educator", guardian: "Parent" },
-  weekdays: {
-    monday: "Monday",
-    tuesday: "Tuesday",
-    wednesday: "Wednesday",
-    thursday: "Thursday",
-    friday: "Friday",
-    saturday: "Saturday",
-    sunday: "Sunday",
-  },
+  weekdays: WEEKDAY_LABELS.en,
   shortWeekdays: {
     monday: "Mon",
     tuesday: "Tue",

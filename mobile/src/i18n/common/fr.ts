@@ -1,3 +1,5 @@
+import { WEEKDAY_LABELS } from "@nidelle/contracts";
+
 export const fr = {
   dateRange: "Du {{from}} au {{to}}",
   days: { yesterday: "Hier", today: "Aujourd’hui", tomorrow: "Demain" },
@@ -90,15 +92,7 @@ export const fr = {
   },
   languages: { fr: "Français", en: "English" },
   roles: { manager: "Gestionnaire", educator: "Personnel éducateur", guardian: "Parent" },
-  weekdays: {
-    monday: "Lundi",
-    tuesday: "Mardi",
-    wednesday: "Mercredi",
-    thursday: "Jeudi",
-    friday: "Vendredi",
-    saturday: "Samedi",
-    sunday: "Dimanche",
-  },
+  weekdays: WEEKDAY_LABELS.fr,
   shortWeekdays: {
     monday: "Lun",
     tuesday: "Mar",

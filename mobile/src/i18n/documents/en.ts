@@ -1,3 +1,4 @@
+import { TRANSPORT_LABELS } from "@nidelle/contracts";
 import { campaigns } from "./campaigns";
 import type { fr } from "./fr";
 
@@ -225,12 +226,7 @@ export const en: typeof fr = {
     departureTime: "Departure",
     returnTime: "Expected return",
     transport: "Transport",
-    transports: {
-      walking: "On foot",
-      bus: "Bus",
-      public_transit: "Public transit",
-      car: "Car",
-    },
+    transports: TRANSPORT_LABELS.en,
     subject: "Subject",
     permission: "What the parent allows",
     note: "Details",

@@ -1,3 +1,4 @@
+import { TRANSPORT_LABELS } from "@nidelle/contracts";
 import { campaigns } from "./campaigns";
 
 export const fr = {
@@ -225,12 +226,7 @@ export const fr = {
     departureTime: "Départ",
     returnTime: "Retour prévu",
     transport: "Déplacement",
-    transports: {
-      walking: "À pied",
-      bus: "Autobus",
-      public_transit: "Transport en commun",
-      car: "Voiture",
-    },
+    transports: TRANSPORT_LABELS.fr,
     subject: "Objet",
     permission: "Ce que le parent autorise",
     note: "Précisions",

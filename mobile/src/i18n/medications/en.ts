@@ -1,3 +1,4 @@
+import { DOSE_WARNING_LABELS, MISSED_DOSE_REASON_LABELS, SYMPTOM_LABELS } from "@nidelle/contracts";
 import type { fr } from "./fr";
 
 export const en: typeof fr = {
@@ -133,14 +134,7 @@ export const en: typeof fr = {
     tooSoon: "The minimum time runs until {{time}}",
     tooCloseToNext: "Too close to the dose at {{time}}",
     childAbsent: "This child isn’t signed in at this time. Is it the right child?",
-    warnings: {
-      not_authorized: "No valid authorization",
-      terms_changed: "The treatment had changed",
-      too_soon: "Minimum time not respected",
-      maximum_exceeded: "24-hour maximum exceeded",
-      not_designated: "Not a designated person",
-      child_absent: "Child not signed in",
-    },
+    warnings: DOSE_WARNING_LABELS.en,
     recordedAt: "Recorded later: {{time}}",
     cancellation: "Cancelled by {{name}}: {{reason}}",
     cancel: "Cancel the dose, {{name}}, {{time}}",
@@ -169,15 +163,7 @@ export const en: typeof fr = {
     saved: "The missed dose is in the register.",
     badge: "Missed: {{reason}}",
     outboxEntry: "Missed dose of {{name}}: {{childName}}",
-    reasons: {
-      refused: "The child refused",
-      asleep: "The child was asleep",
-      unavailable: "Medication not available",
-      family_request: "At the family’s request",
-      forgotten: "Forgotten",
-      other: "Other reason",
-      not_recorded: "No dose was recorded",
-    },
+    reasons: MISSED_DOSE_REASON_LABELS.en,
   },
   homeDose: {
     create: "Report a dose given at home",
@@ -209,16 +195,7 @@ export const en: typeof fr = {
       forehead: "Forehead",
     },
     symptomsLabel: "Symptoms",
-    symptoms: {
-      cough: "Cough",
-      runny_nose: "Runny nose",
-      vomiting: "Vomiting",
-      diarrhea: "Diarrhea",
-      rash: "Rash",
-      pain: "Pain",
-      lethargy: "Very tired",
-      breathing_difficulty: "Trouble breathing",
-    },
+    symptoms: SYMPTOM_LABELS.en,
     recheckDelay: "Check again in",
     noRecheck: "No reminder",
     recheckAt: "Check again at {{time}}",

@@ -1,3 +1,5 @@
+import { DOSE_WARNING_LABELS, MISSED_DOSE_REASON_LABELS, SYMPTOM_LABELS } from "@nidelle/contracts";
+
 export const fr = {
   title: "Médicaments",
   record: "Médicament",
@@ -134,14 +136,7 @@ export const fr = {
     tooSoon: "Le délai minimal court jusqu’à {{time}}",
     tooCloseToNext: "Trop proche de la dose de {{time}}",
     childAbsent: "La présence de cet enfant n’est pas inscrite à cette heure. Est-ce le bon enfant ?",
-    warnings: {
-      not_authorized: "Sans autorisation valide",
-      terms_changed: "Le traitement avait changé",
-      too_soon: "Délai minimal non respecté",
-      maximum_exceeded: "Maximum en 24 heures dépassé",
-      not_designated: "Personne non désignée",
-      child_absent: "Présence de l’enfant non inscrite",
-    },
+    warnings: DOSE_WARNING_LABELS.fr,
     recordedAt: "Inscrite après coup : {{time}}",
     cancellation: "Annulée par {{name}} : {{reason}}",
     cancel: "Annuler la dose, {{name}}, {{time}}",
@@ -170,15 +165,7 @@ export const fr = {
     saved: "La dose manquée est inscrite au registre.",
     badge: "Manquée : {{reason}}",
     outboxEntry: "Dose manquée de {{name}} : {{childName}}",
-    reasons: {
-      refused: "Refus de l’enfant",
-      asleep: "L’enfant dormait",
-      unavailable: "Médicament non disponible",
-      family_request: "À la demande de la famille",
-      forgotten: "Oubli",
-      other: "Autre raison",
-      not_recorded: "Aucune dose n’a été inscrite",
-    },
+    reasons: MISSED_DOSE_REASON_LABELS.fr,
   },
   homeDose: {
     create: "Signaler une dose donnée à la maison",
@@ -210,16 +197,7 @@ export const fr = {
       forehead: "Sur le front",
     },
     symptomsLabel: "Symptômes",
-    symptoms: {
-      cough: "Toux",
-      runny_nose: "Nez qui coule",
-      vomiting: "Vomissements",
-      diarrhea: "Diarrhée",
-      rash: "Boutons ou rougeurs",
-      pain: "Douleur",
-      lethargy: "Grande fatigue",
-      breathing_difficulty: "Difficulté à respirer",
-    },
+    symptoms: SYMPTOM_LABELS.fr,
     recheckDelay: "Revérifier dans",
     noRecheck: "Aucun rappel",
     recheckAt: "À revérifier à {{time}}",

@@ -1,3 +1,5 @@
+import { PAYMENT_FREQUENCY_LABELS } from "@nidelle/contracts";
+
 const fr = {
   title: "Ententes de services",
   create: "Nouvelle entente",
@@ -45,7 +47,7 @@ const fr = {
   perLatePickup: "par retard",
   perLateInterval: "par {{minuteCount}} min",
   payment: "Paiement",
-  paymentFrequencies: { weekly: "Chaque semaine", biweekly: "Toutes les deux semaines", monthly: "Chaque mois" },
+  paymentFrequencies: PAYMENT_FREQUENCY_LABELS.fr,
   additionalFees: "Autres frais",
   addFee: "Ajouter des frais",
   feeDescription: "Description",
@@ -96,7 +98,7 @@ const en: typeof fr = {
   perLatePickup: "per late pickup",
   perLateInterval: "per {{minuteCount}} min",
   payment: "Payment",
-  paymentFrequencies: { weekly: "Every week", biweekly: "Every two weeks", monthly: "Every month" },
+  paymentFrequencies: PAYMENT_FREQUENCY_LABELS.en,
   additionalFees: "Other fees",
   addFee: "Add a fee",
   feeDescription: "Description",

@@ -10,7 +10,7 @@ import {
 import type { ReactElement } from "react";
 import { useController, useWatch } from "react-hook-form";
 import { useTranslation } from "react-i18next";
-import { useChildren } from "../../api/children";
+import { useListedChild } from "../../api/children";
 import { useHome } from "../../api/home";
 import { CREATE_ABSENCES } from "../../api/notices/outbox";
 import { useEndpointMutation, useEndpointQuery } from "../../api/useEndpoint";
@@ -111,7 +111,7 @@ function AbsenceForm({ initialChildIds, selectableChildren, absence }: AbsenceFo
 
 /** The children come from Home, which is always cached, so that the form opens offline. */
 function NewAbsenceForm({ childId }: { childId?: string }): ReactElement {
-  const requestedChild = useChildren().data?.find(({ id }) => id === childId);
+  const requestedChild = useListedChild(childId);
   return (
     <FormLoader query={{ ...useHome(), isFetching: false }}>
       {({ roster, ownChildren }) => {

@@ -1,4 +1,4 @@
-import { getFullName, type Child, type Home } from "@nidelle/contracts";
+import { getFullName, joinDetails, type Child, type Home } from "@nidelle/contracts";
 import type { ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { Pressable, View } from "react-native";
@@ -46,9 +46,11 @@ export function ChildCard({ home, child, entry, hasLargePhoto }: ChildCardProps)
     const pickupName = entry.attendance.visits.at(-1)?.pickupName;
     const group = entry.location;
     const location = group && (group.id !== entry.groupId || group.location !== "room") && formatLocation(group);
-    return [formatStatus(entry), pickupName && t("attendance:pickup.with", { name: pickupName }), location]
-      .filter(Boolean)
-      .join(" · ");
+    return joinDetails([
+      formatStatus(entry),
+      pickupName && t("attendance:pickup.with", { name: pickupName }),
+      location,
+    ]);
   }
 
   return (
