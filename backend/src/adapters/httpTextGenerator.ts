@@ -55,7 +55,7 @@ async function postCompletionRequest(
   });
 }
 
-/** Reasoning can outlast the timeout, so it is turned off. A server that rejects that gets the request without it. */
+/** Reasoning can exceed the timeout, so it is disabled. A server that rejects that gets the request without it. */
 async function postWithReasoningFallback(options: HttpTextGeneratorOptions, request: TextRequest): Promise<Response> {
   const response = await postCompletionRequest(options, request, "none");
   if (!PARAMETER_REJECTION_STATUSES.includes(response.status)) {

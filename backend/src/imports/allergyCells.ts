@@ -78,7 +78,7 @@ function addSuggestion(allergy: ImportedAllergy, { allergenSpelling }: RosterImp
 
 /**
  * An allergen takes the higher of its own severity and its item of the severity column. With neither, it is severe, or
- * anaphylactic when another part of the row says so, ignored columns included.
+ * anaphylactic when another cell of the row indicates it, ignored columns included.
  */
 export function readAllergies(row: RowReader, options: RosterImportOptions): ImportedAllergy[] {
   const items = listItems(row, "allergies");

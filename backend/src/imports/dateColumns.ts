@@ -24,7 +24,7 @@ function countDistinctDates(choices: DateChoices): number {
 }
 
 /** Returns those of `dateOrders` in which the most values of `texts` are valid dates. */
-function listBestOrders(texts: string[], dateOrders: readonly DateOrder[], today: string): DateOrder[] {
+function listMostMatchingOrders(texts: string[], dateOrders: readonly DateOrder[], today: string): DateOrder[] {
   const validCounts = dateOrders.map((order) => texts.filter((text) => parseDateCell(text, order, today)).length);
   return dateOrders.filter((_order, index) => validCounts[index] === Math.max(...validCounts));
 }
@@ -40,7 +40,7 @@ export function analyzeDateColumns(rows: RowReader[], today: string, selectedOrd
 
   for (const field of DATE_FIELDS) {
     const columnTexts = rows.map((row) => row.getText(field));
-    const orders = listBestOrders(fileTexts, listBestOrders(columnTexts, DATE_ORDERS, today), today);
+    const orders = listMostMatchingOrders(fileTexts, listMostMatchingOrders(columnTexts, DATE_ORDERS, today), today);
     ordersByField.set(field, selectedOrder && orders.includes(selectedOrder) ? [selectedOrder] : orders);
     questions.push(...columnTexts.map((value) => ({ value, choices: listChoices(value, orders, today) })));
   }

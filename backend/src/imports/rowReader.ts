@@ -14,7 +14,7 @@ export interface RowReader {
   rowNumber: number;
   errors: RosterIssue<RosterErrorCode>[];
   warnings: RosterIssue<RosterWarningCode>[];
-  /** The cells of the ignored columns. A cell that only says yes is replaced by its header. */
+  /** The cells of the ignored columns. A cell that is only a yes value is replaced by its header. */
   ignoredTexts: string[];
   /** Returns the cell of each column of `field`, with its line breaks. */
   listCells(field: RosterField): string[];

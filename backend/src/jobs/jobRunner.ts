@@ -21,7 +21,7 @@ import type { JobDefinition } from "./jobDefinition";
 
 /** A scheduled run that was missed within this period, because no instance was running, is executed at start-up. */
 const CRON_BACKFILL_PERIOD_MS = 12 * 60 * 60_000;
-/** graphile-worker's stop() can stay pending forever after it failed to store a job's result. */
+/** graphile-worker's stop() can stay pending indefinitely after it failed to store a job's result. */
 const STOP_TIMEOUT_MS = 1000;
 /** More than the number of jobs that can finish between a failure to store a result and the runner's stop. */
 const MAX_FINISHED_JOB_COUNT = 100;

@@ -212,7 +212,7 @@ describe("weight", () => {
   const STANDING_FIELDS = { weightKg: 11, endDate: "2028-03-01" };
 
   /** A fixture's session expires before the weight does. */
-  async function signInAgain({ email }) {
+  async function createSessionClient({ email }) {
     const request = createAnonymousClient(server).post("/auth/login").send({ email, password: TEST_PASSWORD });
     return createClient(server, await getSuccessBody(request));
   }
@@ -223,7 +223,7 @@ describe("weight", () => {
   ])("sends $expectedCount reminder on $date", async ({ date, expectedCount }) => {
     const { guardian } = await createTreatment(server, STANDING_FIELDS);
     await server.setCurrentTime(buildTestInstant("08:00", date));
-    const guardianClient = await signInAgain(guardian);
+    const guardianClient = await createSessionClient(guardian);
 
     expect(await listRemindersOn(date, guardianClient, "Weight to confirm")).toHaveLength(expectedCount);
   });

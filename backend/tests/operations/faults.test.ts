@@ -44,7 +44,7 @@ async function isConnectionRefused({ url }) {
 }
 
 describe("each acknowledged write is stored once", () => {
-  async function expectWritesToSurvive(instances, injectFault) {
+  async function expectDurableWrites(instances, injectFault) {
     const { acknowledgedIds, storedIds, retryCount } = await sendRetriedWrites({
       server,
       instances,
@@ -58,7 +58,7 @@ describe("each acknowledged write is stored once", () => {
   it("when an instance receives SIGKILL", async () => {
     const secondInstance = await startSecondInstance();
 
-    await expectWritesToSurvive([instance, secondInstance], () => secondInstance.stopInstance("SIGKILL"));
+    await expectDurableWrites([instance, secondInstance], () => secondInstance.stopInstance("SIGKILL"));
   });
 
   it("when PostgreSQL terminates the instance's connections", async () => {
@@ -71,11 +71,11 @@ describe("each acknowledged write is stored once", () => {
       return rows.some((row) => row.xact_start);
     }
 
-    await expectWritesToSurvive([instance], () => waitUntil(terminateOpenTransactions));
+    await expectDurableWrites([instance], () => waitUntil(terminateOpenTransactions));
   });
 
   it("when the database is temporarily unreachable", async () => {
-    await expectWritesToSurvive([instance], async () => {
+    await expectDurableWrites([instance], async () => {
       databaseProxy.setReachable(false);
       await waitUntil(async () => (await fetch(`${instance.url}/health`)).status === 503);
       databaseProxy.setReachable(true);

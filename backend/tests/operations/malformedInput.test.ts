@@ -81,7 +81,7 @@ async function prepareTarget(accessCase) {
   return { validInput: buildValidInput(route, request), sendInput };
 }
 
-function buildHugeRangeInputs(validInput) {
+function buildOversizedRangeInputs(validInput) {
   const locations = ["query", "body"].filter((location) => "from" in (validInput[location] ?? {}));
   return locations.map((location) => ({
     input: { ...validInput, [location]: { ...validInput[location], from: "1900-01-01", to: "2199-12-31" } },
@@ -97,7 +97,7 @@ it.each(rounds)("answers malformed input to %s without a server error (seed=%i)"
   const { validInput, sendInput } = await prepareTarget(accessCase);
   const mutations = fc.sample(mutationArbitrary, { seed, numRuns: REQUESTS_PER_ROUND });
   const requests = [
-    ...buildHugeRangeInputs(validInput),
+    ...buildOversizedRangeInputs(validInput),
     ...mutations.map((mutation) => applyMutation(validInput, mutation)),
     { input: validInput, description: "valid input" },
   ];

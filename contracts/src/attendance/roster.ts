@@ -86,13 +86,13 @@ export function isGroupInScope({ groups }: Roster, groupId: string, date: string
 
 /** Removes the previous day's one-day people, and lists those who are approved for `date`. */
 function advancePickupRules({ pickupRules, notices }: RosterChild, date: string): PickupRules {
-  const usualPeople = pickupRules.listedPeople.filter(({ namedBy }) => !namedBy);
+  const permanentPeople = pickupRules.listedPeople.filter(({ namedBy }) => !namedBy);
   const oneDayPeople = listDayNotices(notices, date).flatMap(({ id, pickupName, pickupStatus, authorName }) =>
     pickupStatus === "approved" && pickupName && authorName
       ? [{ id, name: pickupName, relation: "", namedBy: authorName }]
       : [],
   );
-  return { ...pickupRules, listedPeople: [...usualPeople, ...oneDayPeople] };
+  return { ...pickupRules, listedPeople: [...permanentPeople, ...oneDayPeople] };
 }
 
 /**

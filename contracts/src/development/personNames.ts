@@ -17,7 +17,7 @@ export function listNameWords(names: string[], allowedName: string): string[] {
     .filter((word) => word.length >= MIN_NAME_WORD_LENGTH && !allowedWords.includes(word));
 }
 
-function isOrdinaryWord(word: string, precedingText: string): boolean {
+function isDictionaryWord(word: string, precedingText: string): boolean {
   const normalizedWord = normalizeText(word);
   if (LEADING_CAPITAL.test(word)) {
     return FUNCTION_WORDS.has(normalizedWord) && !UNFINISHED_SENTENCE.test(precedingText);
@@ -30,7 +30,7 @@ export function listMentionedNames(text: string, nameWords: string[]): string[] 
   const names = new Set<string>();
   for (const match of text.matchAll(WORD)) {
     const [word] = match;
-    if (nameWords.includes(normalizeText(word)) && !isOrdinaryWord(word, text.slice(0, match.index))) {
+    if (nameWords.includes(normalizeText(word)) && !isDictionaryWord(word, text.slice(0, match.index))) {
       names.add(word);
     }
   }

@@ -55,7 +55,7 @@ export function isSameAllergen(first: { allergen: string }, second: { allergen: 
   );
 }
 
-/** True when `absentAllergens` has `item` or its whole family. A near spelling is a guess, and rules nothing out. */
+/** True when `absentAllergens` has `item` or its whole family. An approximate match does not count. */
 export function isRuledOut(item: string, absentAllergens: string[]): boolean {
   const absentKeys = new Set(absentAllergens.flatMap(splitAllergenItems).flatMap(listItemKeys));
   function areAbsent(keys: string[]): boolean {

@@ -2,7 +2,7 @@ const MAX_LENGTH_DIFFERENCE = 1;
 const MIN_EDITABLE_WORD_LENGTH = 5;
 
 /** True when `word` and `term` differ by one insertion, deletion, substitution or transposition. */
-function isOneEditApart(word: string, term: string): boolean {
+function hasEditDistanceOne(word: string, term: string): boolean {
   let differenceIndex = 0;
   while (differenceIndex < word.length && word[differenceIndex] === term[differenceIndex]) {
     differenceIndex += 1;
@@ -26,7 +26,7 @@ function isMisspelling(word: string, term: string): boolean {
   if (word[0] !== term[0] || Math.abs(word.length - term.length) > MAX_LENGTH_DIFFERENCE) {
     return false;
   }
-  return isOneEditApart(word, term) || removeDoubledLetters(word) === removeDoubledLetters(term);
+  return hasEditDistanceOne(word, term) || removeDoubledLetters(word) === removeDoubledLetters(term);
 }
 
 /** True when `word` is a misspelling of `term` ("omlette", "nuttela"), or joins it to another word ("darachide"). */

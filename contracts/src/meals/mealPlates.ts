@@ -151,7 +151,7 @@ export const mealRoomSchema = z.object({
 });
 export type MealRoom = z.infer<typeof mealRoomSchema>;
 
-function isSpecialPlate(plate: MealPlate): boolean {
+function hasDietaryRequirement(plate: MealPlate): boolean {
   return (
     needsSubstitution(plate) ||
     plate.needsManualCheck ||
@@ -167,6 +167,8 @@ export function buildMealRooms(locations: ChildLocation[], plates: MealPlate[]):
       room,
       presentCount: locations.filter((location) => location.room === room).length,
       expectedCount: locations.filter((location) => location.expectedRoom === room).length,
-      specialPlates: plates.filter((plate) => (plate.room ?? plate.expectedRoom) === room && isSpecialPlate(plate)),
+      specialPlates: plates.filter(
+        (plate) => (plate.room ?? plate.expectedRoom) === room && hasDietaryRequirement(plate),
+      ),
     }));
 }

@@ -18,7 +18,7 @@ const SIMULTANEOUS_MEAL_INTERVAL_MINUTES = 45;
 const NOON = "12:00";
 const DEFAULT_TIMES = { breakfast: "07:30", morningSnack: "09:30", lunch: "11:30", afternoonSnack: "15:00" };
 
-/** A slot, with the two snacks told apart by their time. */
+/** A slot, with the two snacks distinguished by their time. */
 export type MealPeriod = keyof typeof DEFAULT_TIMES;
 
 export const mealFieldsSchema = z.strictObject({

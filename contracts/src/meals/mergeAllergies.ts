@@ -26,7 +26,7 @@ export function mergeAllergies<Item extends AllergyFieldValues>(allergy: Item, d
   };
 }
 
-/** True when `other` is the version that a guardian wants instead of `allergy`. It awaits a manager. */
+/** True when `other` is a guardian's proposed replacement for `allergy`. It awaits a manager's approval. */
 export function isReplacement(allergy: Allergy, other: Allergy): boolean {
   return allergy.isRemovalRequested && !other.isRemovalRequested && isSameAllergen(allergy, other);
 }

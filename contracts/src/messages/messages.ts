@@ -2,7 +2,7 @@ import { z } from "zod";
 import { createTextSchema, instantSchema } from "../common";
 
 export const MAX_MESSAGE_LENGTH = 4000;
-/** The sender of an urgent message is told to call when no guardian has read it after this delay. */
+/** The sender of an urgent message is prompted to call when no guardian has read it after this delay. */
 export const URGENT_MESSAGE_TIMEOUT_MINUTES = 5;
 
 export const sendMessageSchema = z

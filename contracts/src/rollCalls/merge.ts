@@ -20,7 +20,7 @@ export interface RollCall {
 
 type Series = Pick<RollCallStart, "kind" | "groupId">;
 
-/** Drills and evacuations form one series, because staff cannot tell a surprise drill from an evacuation. */
+/** Drills and evacuations form one series, because staff cannot distinguish an unannounced drill from an evacuation. */
 export function isSameRollCallSeries(first: Series, second: Series): boolean {
   return first.groupId === second.groupId && (first.kind === second.kind || isFacilityWideKind(first.kind));
 }

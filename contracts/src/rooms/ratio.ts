@@ -3,7 +3,7 @@ import type { RosterChild } from "../attendance/roster";
 import type { RatioRules } from "./ratioRules";
 
 const INFANT_AGE_LIMIT_MONTHS = 18;
-/** Absorbs the floating-point error of a sum such as 9 × 1/9, which is above 1. */
+/** The tolerance for the floating-point error of a sum such as 9 × 1/9, which is above 1. */
 const ROUNDING_TOLERANCE = 1e-9;
 
 export const ratioCountsSchema = z.object({ childCount: z.int(), staffCount: z.int(), requiredStaffCount: z.int() });

@@ -8,7 +8,7 @@ export type PushPermission = "granted" | "denied" | "unsupported";
 
 export type PushChannelId = "general" | "urgent" | "reminders";
 
-/** The data that a system notification hands back when the user presses it. */
+/** The data that a system notification returns when the user presses it. */
 export interface PushPayload {
   /** The token that was registered when the notification was created. */
   token: string;

@@ -13,7 +13,7 @@ export function createPushGateway(notifier: SystemNotifier): PushGateway {
   let registration: Registration | null = null;
   let registrationCount = 0;
 
-  /** Each registration has its own ids, so the unfinished deletion of the previous one's reminders spares them. */
+  /** Each registration has its own ids, so a pending deletion of the previous one's reminders excludes them. */
   function buildMessageId(reminderId: string): string {
     return `${registrationCount}:${reminderId}`;
   }

@@ -19,7 +19,7 @@ export function StaffQueryPrefetcher(): null {
   useTaggingOptions();
   useVisitorRoster({ isPolled: true });
   useOutingConsents();
-  // The overview is refetched at each logbook change, which is wasteful for a manager who writes no logbooks.
+  // The overview is refetched at each logbook change, which is unnecessary for a manager who writes no logbooks.
   const isEnabled = useIsLogbookAuthor();
   useLogbookOverview({ isEnabled });
   useTodayTimelines({ isEnabled });

@@ -34,8 +34,8 @@ interface Recipient {
 
 function isUnaffected({ queryKey, meta }: Query, { childId, unaffectedPaths = [] }: FrameUpdate): boolean {
   const requestedChildId: unknown = Object(queryKey[2]).childId;
-  const isAboutOtherChild = Boolean(childId && requestedChildId && requestedChildId !== childId);
-  return isAboutOtherChild || unaffectedPaths.some((path) => path === meta?.source?.path);
+  const isOtherChildQuery = Boolean(childId && requestedChildId && requestedChildId !== childId);
+  return isOtherChildQuery || unaffectedPaths.some((path) => path === meta?.source?.path);
 }
 
 /** Keeps the query cache consistent with the socket's frames: it applies a routine change, and refetches after any other. */

@@ -75,7 +75,7 @@ const TEXTS: Record<Language, NoticeTexts> = {
   },
 };
 
-/** A notice has no link, so that users learn to distrust an imitation that has one. */
+/** A notice has no link, so that users can identify a phishing email by its link. */
 export function buildSecurityNotice(language: Language, kind: NoticeKind, values: NoticeValues): EmailContent {
   const { formatGreeting, formatInstant, notices } = TEXTS[language];
   const { subject, event, advice } = notices[kind];

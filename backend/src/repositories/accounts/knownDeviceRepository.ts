@@ -1,7 +1,7 @@
 import sql from "sql-template-tag";
 import type { DatabaseClient } from "../../db/databaseClient";
 
-/** Returns false when the account already knows the device. */
+/** Returns false when the device is already registered for the account. */
 export async function insertDevice(db: DatabaseClient, authId: string | null, deviceHash: string): Promise<boolean> {
   const device = await db.queryOptionalRow(sql`
     INSERT INTO known_devices (auth_id, device_hash) VALUES (${authId}, ${deviceHash})

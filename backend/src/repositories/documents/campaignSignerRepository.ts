@@ -52,7 +52,7 @@ export function deleteUnexpectedSigners(db: DatabaseClient, key: VersionKey, dat
 }
 
 /** Lists the guardians of the addressed children who have not received the campaign's current version. */
-export function listUninformedGuardianIds(db: DatabaseClient, campaignId: string, date: string): Promise<string[]> {
+export function listUnnotifiedGuardianIds(db: DatabaseClient, campaignId: string, date: string): Promise<string[]> {
   return queryUserIds(
     db,
     selectGuardianIds(date, sql`campaigns.id = ${campaignId} AND ${IS_ADDRESSED} AND ${IS_STALE}`),

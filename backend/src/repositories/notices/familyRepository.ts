@@ -12,7 +12,7 @@ export interface FamilyGuardian {
   isAttendanceAlertEnabled: boolean;
 }
 
-/** What decides which guardians are told about a child. */
+/** The data that determines which guardians are notified about a child. */
 export interface Family {
   firstName: string;
   guardians: FamilyGuardian[];

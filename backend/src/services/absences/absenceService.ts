@@ -184,9 +184,9 @@ async function reviseApprovedAbsence(context: ServiceContext, current: Absence, 
   }
 
   if (!hasAddedDays(current, next)) {
-    const losesAutoApproval =
+    const isAutoApprovalRevoked =
       context.facility.isSickAbsenceAutoApproved && current.kind === "sick" && next.kind !== "sick";
-    return saveAbsence(context, current, losesAutoApproval ? { ...next, status: "requested" } : next);
+    return saveAbsence(context, current, isAutoApprovalRevoked ? { ...next, status: "requested" } : next);
   }
 
   const { childId, kind, note } = next;

@@ -65,7 +65,7 @@ export async function createSession(
   };
 }
 
-/** Emails a login that has a manager profile, whichever profile `user` is, unless the login knows `device`. */
+/** Emails a login that has a manager profile, whichever profile `user` is, unless `device` is registered. */
 export async function recordSignIn(context: SystemContext, user: User, device: ClientDevice): Promise<void> {
   if (!(await knownDeviceRepository.insertDevice(context.db, user.authId, device.hash))) {
     return;

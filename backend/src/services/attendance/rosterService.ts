@@ -28,7 +28,7 @@ type ReadableDay = Pick<AttendanceHistory, "visits" | "events">;
 /** A restricted person must not be called to fetch the child during an evacuation. */
 function removeRestrictedContacts(child: RosterChild): RosterChild {
   if (child.pickupRules.restrictions.length === 0) {
-    // Comparing names is the costliest step of a roster.
+    // Comparing names is the most CPU-intensive step of a roster.
     return child;
   }
   const emergencyContacts = child.emergencyContacts.filter(

@@ -54,7 +54,7 @@ function buildNotification(
   const { childId, date, family, pickupRules } = state;
   const { at, pickupName } = event;
   const isUnlisted = pickupName !== null && pickupRules !== null && checkPickup(pickupName, pickupRules) !== "allowed";
-  // Only the author of a pickup notice and the staff are told of a one-day person.
+  // Only the author of a pickup notice and the staff are notified of a one-day person.
   const isOneDayPerson = pickupRules?.listedPeople.some(
     ({ name, namedBy }) => namedBy && isSameName(name, pickupName ?? ""),
   );

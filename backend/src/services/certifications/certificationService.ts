@@ -68,7 +68,7 @@ async function lockCertification(context: ServiceContext, certificationId: strin
 }
 
 /** A planned renewal must not clear the alert of the certification in effect. */
-function assertObtained({ today }: ServiceContext, { obtainedOn }: UpdateCertificationInput): void {
+function assertObtainedOnNotInFuture({ today }: ServiceContext, { obtainedOn }: UpdateCertificationInput): void {
   if (obtainedOn > today) {
     throw new DomainError("CERTIFICATION_DATE_FUTURE", `obtainedOn=${obtainedOn} is after today=${today}`);
   }
@@ -133,7 +133,7 @@ export async function createCertification(
   const { db, facility } = context;
   const user = await userRepository.findFacilityUser(db, facility.id, input.staffUserId);
   assertFound(user && isStaff(user) ? user : null, "Staff user", input.staffUserId);
-  assertObtained(context, input);
+  assertObtainedOnNotInFuture(context, input);
 
   const id = await certificationRepository.insertCertification(db, facility.id, input);
   await replaceCertificate(context, { ...input, id, documentId: null }, input.certificateMediaId ?? null);
@@ -154,7 +154,7 @@ export async function updateCertification(
   const { name, certificateMediaId } = input;
   const previous = await lockCertification(context, certificationId);
   assertCurrentVersion(previous, input.version);
-  assertObtained(context, input);
+  assertObtainedOnNotInFuture(context, input);
 
   await certificationRepository.updateCertification(context.db, certificationId, input);
   if (certificateMediaId !== undefined) {

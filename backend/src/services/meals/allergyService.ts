@@ -163,7 +163,7 @@ export async function updateAllergy(
   }
 
   await allergyRepository.updateAllergy(context.db, previousRecord.id, input);
-  // The new allergen can be that of another record, which then absorbs this one.
+  // The new allergen can be that of another record, into which this one is then merged.
   const { id: mergedId } = await lockAllergy(context, previousRecord.id);
   const record = await getAllergy(context, mergedId);
   await recordDietaryChange(context, { changeKind: "updated", record, previousRecord });

@@ -36,8 +36,8 @@ export function assertRecentInstant(
   at: string,
   errorCode: "DOSE_TIME_INVALID" | "ILLNESS_TIME_INVALID",
 ): void {
-  const isTooOld = getLocalDate(at, facility.timezone) < addDays(today, -MAX_DOSE_BACKDATE_DAYS);
-  if (!replay && (isTooOld || new Date(at) > clock.getCurrentTime())) {
+  const exceedsBackdateLimit = getLocalDate(at, facility.timezone) < addDays(today, -MAX_DOSE_BACKDATE_DAYS);
+  if (!replay && (exceedsBackdateLimit || new Date(at) > clock.getCurrentTime())) {
     throw new DomainError(errorCode, `at=${at} is in the future or over ${MAX_DOSE_BACKDATE_DAYS} days old`, {
       dayCount: MAX_DOSE_BACKDATE_DAYS,
     });
@@ -91,13 +91,13 @@ export async function publishDose(
   excludedUserId?: string,
 ): Promise<void> {
   const { id, medicationId, childId, kind, byUserId, warnings } = dose;
-  const isBeyondLimit = warnings.includes("too_soon") || warnings.includes("maximum_exceeded");
+  const exceedsDoseLimit = warnings.includes("too_soon") || warnings.includes("maximum_exceeded");
   await deleteObsoleteDoseReminders(context, medicationId);
   await sendMedicationNotification(
     context,
     { id: medicationId, childId },
     {
-      recipients: kind === "home" || byUserId === null || isBeyondLimit ? "allRoles" : "guardians",
+      recipients: kind === "home" || byUserId === null || exceedsDoseLimit ? "allRoles" : "guardians",
       excludedUserId,
       buildText: (locale) => buildDoseText(locale, dose),
       revealsAttendance: true,

@@ -25,7 +25,7 @@ async function notifyOfHolds(
   }
 }
 
-/** Call it after each request for a signature. The requester is also told that the request is held. */
+/** Call it after each request for a signature. The requester is also notified that the request is held. */
 export async function applyExistingHolds(context: ServiceContext, medicationId: string): Promise<void> {
   await holdRepository.copyRelatedHolds(context.db, medicationId);
   await notifyOfHolds(context, medicationId, "allRoles");

@@ -15,7 +15,7 @@ import type { Family } from "../../repositories/notices/familyRepository";
 import { buildRestrictedPickupError } from "../attendance/attendanceRules";
 import type { ServiceContext } from "../serviceContext";
 
-/** A guardian's replay for a past day is refused, so that the app shows that the team was never told. */
+/** A guardian's replay for a past day is refused, so that the app shows that staff were never notified. */
 function assertDateInRange({ actor, facility, today, replay }: ServiceContext, date: string): void {
   const minDate = replay && isStaff(actor) ? getLocalDate(replay.queuedAt, facility.timezone) : today;
   const maxDate = addDays(today, ROSTER_LOOKAHEAD_DAY_COUNT);

@@ -181,7 +181,7 @@ export async function handleAttendanceChange(context: ServiceContext, dayKey: Ch
   }
 }
 
-/** A call reaches one guardian, so all of them are told of it, and are alerted again if it is undone. */
+/** A call reaches one guardian, so all of them are notified, and are alerted again if it is undone. */
 async function notifyResolution(context: ServiceContext, alert: MissingChildAlert, isResolved: boolean): Promise<void> {
   const childDay = alert.date === context.today && (await findReportedDay(context, alert));
   if (childDay && isAlertDue(context, childDay)) {

@@ -11,7 +11,7 @@ import { listChangeTimes, listRatios, loadRoomDay, type DayRoom, type RoomDay } 
 
 const QUARTER_HOUR_MS = 15 * MINUTE_MS;
 
-function selectWorseRatio(first: RatioCounts, second: RatioCounts): RatioCounts {
+function selectLessStaffedRatio(first: RatioCounts, second: RatioCounts): RatioCounts {
   const difference =
     countMissingStaff(first) - countMissingStaff(second) ||
     first.childCount - second.childCount ||
@@ -40,7 +40,7 @@ export async function getHistory(context: ServiceContext, date = context.today):
   function listQuarters(room: DayRoom | null): RatioQuarter[] {
     return startTimesMs.map((startMs) => ({
       startAt: new Date(startMs).toISOString(),
-      ...listRatios(day, room, startMs, startMs + QUARTER_HOUR_MS - 1).reduce(selectWorseRatio),
+      ...listRatios(day, room, startMs, startMs + QUARTER_HOUR_MS - 1).reduce(selectLessStaffedRatio),
     }));
   }
 

@@ -26,7 +26,7 @@ function ResponseDetails({
   const { id, kind, isSent, hasGuardianWithoutRequest, withdrawnAt, withdrawnByName } = authorization;
   const isOpen = !isDocumentClosed(document);
   // A deactivated guardian receives no request, and France still requires their signature for photos.
-  const lacksEligibleSigner =
+  const isEligibleSignerMissing =
     document.state === "signed" && authorization.status === "pending" && !hasGuardianWithoutRequest;
 
   return (
@@ -40,7 +40,7 @@ function ResponseDetails({
       {isOpen && !isSent && !hasGuardianWithoutRequest && (
         <Notice tone="warning" message={t("authorizations.noGuardian")} />
       )}
-      {lacksEligibleSigner && role === "manager" && (
+      {isEligibleSignerMissing && role === "manager" && (
         <Notice tone="warning" message={t("authorizations.noEligibleSigner")} />
       )}
       <SignatureStatus document={document} />

@@ -89,9 +89,9 @@ export function SignatureStatus({ document, defaultSignerId }: SignatureStatusPr
   const isReadOnly = useIsChildReadOnly(document.ownerId);
   const isAwaited = document.state === "awaiting_signature" || document.state === "declined";
   const { user } = useSession();
-  const lacksGuardianRequest = isAwaited && document.canSend && document.signers.every(({ signedAt }) => signedAt);
+  const isGuardianRequestMissing = isAwaited && document.canSend && document.signers.every(({ signedAt }) => signedAt);
   // A draft without `defaultSignerId`, such as an upload, may never need a signature.
-  const isSendingDue = lacksGuardianRequest || (document.status === "draft" && defaultSignerId !== undefined);
+  const isSendingDue = isGuardianRequestMissing || (document.status === "draft" && defaultSignerId !== undefined);
   const hasOwnCopy = user.role === "guardian" && document.ownerType === "facility" && document.signatures.length > 0;
 
   function sendReminder(): void {
@@ -131,7 +131,7 @@ export function SignatureStatus({ document, defaultSignerId }: SignatureStatusPr
         </Section>
       )}
       {hasOwnCopy && <SignedCopyButton document={document} signerId={user.id} />}
-      {lacksGuardianRequest && <Notice tone="warning" message={t("signatures.guardianMissing")} />}
+      {isGuardianRequestMissing && <Notice tone="warning" message={t("signatures.guardianMissing")} />}
       {document.canRemind && !isReadOnly && (
         <Button
           variant="tonal"
@@ -145,7 +145,9 @@ export function SignatureStatus({ document, defaultSignerId }: SignatureStatusPr
         <Button
           variant={isSendingDue ? "primary" : "tonal"}
           icon="paper-plane-outline"
-          label={t(document.signers.length === 0 || lacksGuardianRequest ? "signatures.send" : "signatures.sendAgain")}
+          label={t(
+            document.signers.length === 0 || isGuardianRequestMissing ? "signatures.send" : "signatures.sendAgain",
+          )}
           onPress={() => setIsSending(true)}
         />
       )}

@@ -48,7 +48,7 @@ export function FormBody<Values, Output, Result>({
   );
 }
 
-/** Says why the form is not saved. It belongs next to the submit button. */
+/** Displays the reason that the form is not saved. Render it next to the submit button. */
 export function FormStatus<Values, Output, Result>({
   submission: { merge, mutation },
 }: Omit<FormBodyProps<Values, Output, Result>, "children">): ReactElement {

@@ -1,10 +1,10 @@
 import type { BadgeAppearance } from "../Badge";
 import type { Action } from "../Button";
 
-/** Most urgent first. `safety` is for a child who can be harmed until someone acts. */
+/** Most urgent first. `safety` is for an unresolved risk to a child's health. */
 export const TASK_URGENCIES = ["safety", "now", "today", "week"] as const;
 
-/** Something that needs the user's action. Each area derives its tasks in `screens/<area>/use<Area>Tasks.ts`. */
+/** An item that requires the user's action. Each area derives its tasks in `screens/<area>/use<Area>Tasks.ts`. */
 export interface HomeTask extends BadgeAppearance {
   urgency: (typeof TASK_URGENCIES)[number];
   title: string;

@@ -13,7 +13,7 @@ const STATUS_APPEARANCES: Record<AbsenceStatus, BadgeAppearance> = {
   cancelled: { icon: "remove-circle-outline", tone: "secondary" },
 };
 
-/** A family does not ask permission to keep a sick child at home, so it reads only that the team was told. */
+/** A sick absence needs no approval, so a guardian sees only that staff were notified. */
 export function AbsenceStatusBadge({ absence }: { absence: RosterChild["absences"][number] }): ReactElement | null {
   const { t } = useTranslation("absences");
   const isUnsent = useIsReportUnsent(absence.id);

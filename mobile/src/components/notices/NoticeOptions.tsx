@@ -10,7 +10,7 @@ import { NOTICE_APPEARANCES } from "./noticeAppearances";
 
 const FORM_KINDS = ["late", "early_departure", "pickup", "note"] as const;
 
-/** A row for each thing that the team can be told. A child who has not started can only be reported absent. */
+/** A row for each kind of notice. A child who has not started can only be reported absent. */
 export function NoticeOptions({ childId, onSelect }: { childId?: string; onSelect?: () => void }): ReactElement {
   const { t } = useTranslation(["notices", "absences"]);
   const navigation = useAppNavigation();

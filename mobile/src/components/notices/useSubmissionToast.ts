@@ -4,7 +4,7 @@ import { useSession } from "../../auth/useSession";
 import type { SubmissionResult } from "../../offline/outbox";
 import { useToast } from "../Toast";
 
-/** The returned function says that the team was told, or shows `sentMessage`, only when the server has every entry. */
+/** The returned function shows the default confirmation, or `sentMessage`, only when the server has every entry. */
 export function useSubmissionToast(): (results: SubmissionResult[], sentMessage?: string) => void {
   const { t } = useTranslation("notices");
   const { showToast } = useToast();

@@ -6,7 +6,7 @@ function isObject(value: unknown): value is Record<string, unknown> {
   return typeof value === "object" && value !== null && !Array.isArray(value);
 }
 
-/** Returns the emptiest value that `schema` accepts. A `.default()` on the schema takes precedence. */
+/** Returns the first empty value that `schema` accepts. A `.default()` on the schema takes precedence. */
 function buildEmptyValue(schema: z.core.$ZodType, fetchedAt: string): unknown {
   const emptyValues = [undefined, null, [], {}, false, 0, 1, "", NIL_UUID, fetchedAt, fetchedAt.slice(0, 10), "00:00"];
   const index = emptyValues.findIndex((value) => z.safeParse(schema, value).success);
@@ -43,7 +43,7 @@ function addMissingFields(schema: z.core.$ZodType, value: unknown, fetchedAt: st
 
 /**
  * Makes a response that an earlier version of the app stored conform to today's `schema`: a field that it lacks gets an
- * empty value. A stored value is never replaced, because an allergy must not vanish from a record that still displays.
+ * empty value. A stored value is never replaced, because an allergy must remain in a record that still displays.
  * Returns undefined when one is no longer valid.
  */
 export function upgradeResponse(schema: z.ZodType, data: unknown, fetchedAtMs: number): unknown {

@@ -25,7 +25,7 @@ import type { ScreenProps } from "../../routing/screenParams";
 import {
   announcementFormSchema,
   buildAnnouncementInput,
-  EVERYONE,
+  ALL_GROUPS_ID,
   type AnnouncementFormValues,
 } from "./announcementForm";
 import { AudienceField } from "./AudienceField";
@@ -59,7 +59,7 @@ function AnnouncementForm({ groups, announcement }: AnnouncementFormProps): Reac
       body,
       attachments,
       isUrgent,
-      audience: groupIds.length === 0 && user.role === "manager" ? [EVERYONE] : groupIds,
+      audience: groupIds.length === 0 && user.role === "manager" ? [ALL_GROUPS_ID] : groupIds,
       isScheduled: record?.isPublished === false,
       date: getLocalDate(publishAt, facility.timezone),
       time: getLocalTime(publishAt, facility.timezone),

@@ -8,7 +8,7 @@ import { Chip } from "../../components/Chip";
 import { FieldFrame } from "../../components/form/FieldFrame";
 import { useFieldDescription } from "../../components/form/useFieldDescription";
 import { toggleItem } from "../../utils/toggleItem";
-import { EVERYONE, type AnnouncementFormValues } from "./announcementForm";
+import { ALL_GROUPS_ID, type AnnouncementFormValues } from "./announcementForm";
 
 interface AudienceFieldProps {
   control: Control<AnnouncementFormValues>;
@@ -20,7 +20,7 @@ export function AudienceField({ control, groups }: AudienceFieldProps): ReactEle
   const { t } = useTranslation("announcements");
   const { user } = useSession();
   const { field, fieldState } = useController({ control, name: "audience" });
-  const options = user.role === "manager" ? [{ id: EVERYONE, name: t("everyone") }, ...groups] : groups;
+  const options = user.role === "manager" ? [{ id: ALL_GROUPS_ID, name: t("everyone") }, ...groups] : groups;
   const label = t("form.audience");
 
   function formatAudience(audience: unknown): string {
@@ -30,7 +30,7 @@ export function AudienceField({ control, groups }: AudienceFieldProps): ReactEle
 
   function toggleOption(optionId: string): void {
     const groupIds = field.value.filter((id) => groups.some((group) => group.id === id));
-    field.onChange(optionId === EVERYONE ? [EVERYONE] : toggleItem(groupIds, optionId));
+    field.onChange(optionId === ALL_GROUPS_ID ? [ALL_GROUPS_ID] : toggleItem(groupIds, optionId));
   }
 
   useFieldDescription("audience", { label, formatValue: formatAudience });

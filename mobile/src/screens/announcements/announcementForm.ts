@@ -9,7 +9,7 @@ import {
 import { z } from "zod";
 
 /** The item of `audience` that stands for the whole facility. The others are group ids. */
-export const EVERYONE = "everyone";
+export const ALL_GROUPS_ID = "everyone";
 
 export const announcementFormSchema = z.object({
   ...createAnnouncementSchema.pick({ title: true, body: true }).shape,
@@ -35,7 +35,7 @@ export function buildAnnouncementInput(
   }
   return {
     ...content,
-    groupIds: audience.includes(EVERYONE) ? [] : audience,
+    groupIds: audience.includes(ALL_GROUPS_ID) ? [] : audience,
     isUrgent,
     publishAt: isScheduled ? buildInstant(date, time, timezone) : null,
   };

@@ -44,7 +44,7 @@ function DeliveryCaption({ message, members }: OwnMessageProps): ReactElement {
   const { t } = useTranslation("messages");
   const time = useFormatters().formatTime(message.sentAt);
   const hiddenFromIds = useAttachment(message.attachmentId).data?.hiddenFrom?.guardians.map(({ id }) => id) ?? [];
-  // An urgent message is for the family, so a colleague who reads it must not reassure the sender.
+  // An urgent message is for the family, so a staff member's read receipt does not count.
   const ignoredIds = message.isUrgent ? members.filter(isStaff).map(({ id }) => id) : [];
   const textReaderIds = message.readBy.filter((userId) => !ignoredIds.includes(userId));
   const readerCount = textReaderIds.filter((userId) => !hiddenFromIds.includes(userId)).length;

@@ -27,10 +27,10 @@ export function useConversationLabels(conversation: Conversation): ConversationL
 
   const isOwnDefault = guardianId === user.id;
   const otherMembers = members.filter((member) => member.id !== user.id);
-  const counterparts = otherMembers.filter((member) => isStaff(member) !== isStaff(user));
-  const names = joinNames(counterparts) || joinNames(otherMembers) || t("thread.onlyYou");
+  const otherRoleMembers = otherMembers.filter((member) => isStaff(member) !== isStaff(user));
+  const names = joinNames(otherRoleMembers) || joinNames(otherMembers) || t("thread.onlyYou");
   const childLabel = childName && t("thread.aboutChild", { name: childName });
-  const firstMember = counterparts[0] ?? otherMembers[0] ?? user;
+  const firstMember = otherRoleMembers[0] ?? otherMembers[0] ?? user;
 
   return {
     title: title || (isOwnDefault ? t("thread.team") : names),

@@ -49,7 +49,7 @@ function CurrentReports({ child }: { child: RosterChild }): ReactElement {
   );
 }
 
-/** What the team has been told about a child, and what can be added. It reads the roster, so it works offline. */
+/** A child's notices, and the options to add one. It reads the roster, so it works offline. */
 export function FamilyNoticesScreen({ route }: ScreenProps<"FamilyNotices">): ReactElement {
   const { t } = useTranslation(["notices", "home"]);
   const { user, facility } = useSession();

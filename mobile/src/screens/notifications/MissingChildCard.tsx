@@ -36,8 +36,8 @@ export function MissingChildCard({ child, groupName }: { child: MissingChild; gr
       }),
   });
   const childId = child.id;
-  const usualTime = child.expectedArrivalTime ?? facility.expectedArrivalTime;
-  const expectedTime = formatClockTime(getExpectedTime(usualTime, listDayNotices(child.notices, date)));
+  const defaultArrivalTime = child.expectedArrivalTime ?? facility.expectedArrivalTime;
+  const expectedTime = formatClockTime(getExpectedTime(defaultArrivalTime, listDayNotices(child.notices, date)));
 
   return (
     <Card>

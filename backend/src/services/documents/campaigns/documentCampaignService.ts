@@ -40,7 +40,7 @@ async function notifyAudience(
     await sendDocumentNotification(context, "cancelled", document, { recipients, emailTopic: "signatures" });
     return recipients;
   }
-  const recipients = await signerRepository.listUninformedGuardianIds(db, campaignId, today);
+  const recipients = await signerRepository.listUnnotifiedGuardianIds(db, campaignId, today);
   await sendDocumentNotification(context, isRevision ? "changed" : "shared", document, {
     recipients,
     deduplicationKey: `shared-document:${document.id}:${document.version}`,

@@ -101,11 +101,13 @@ export function buildGridRows(
 
 /** The first name, with as much of the last name as distinguishes the child from the others in `entries`. */
 export function getTileName(entry: RosterEntry, entries: RosterEntry[]): string {
-  const homonyms = entries.filter(({ id, firstName }) => id !== entry.id && isSameName(firstName, entry.firstName));
+  const sameNameEntries = entries.filter(
+    ({ id, firstName }) => id !== entry.id && isSameName(firstName, entry.firstName),
+  );
   const [initial] = entry.lastName;
-  if (homonyms.length === 0 || !initial) {
+  if (sameNameEntries.length === 0 || !initial) {
     return entry.firstName;
   }
-  const isInitialShared = homonyms.some(({ lastName }) => lastName.startsWith(initial));
+  const isInitialShared = sameNameEntries.some(({ lastName }) => lastName.startsWith(initial));
   return isInitialShared ? getFullName(entry) : `${entry.firstName} ${initial}.`;
 }

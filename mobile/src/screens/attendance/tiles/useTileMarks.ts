@@ -7,7 +7,7 @@ import { useNoticeMarks } from "../../../components/notices/useNoticeMarks";
 import { useRoomMarks } from "../../../components/rooms/useRoomMarks";
 import { useStructuralSharing } from "../../../utils/useStructuralSharing";
 
-/** Dangers, then the other safety marks, then the rest. */
+/** Marks with tone=danger, then the other safety marks, then the remaining marks. */
 function getPriority({ isSafety, tone }: TileMark): number {
   if (!isSafety) {
     return 2;

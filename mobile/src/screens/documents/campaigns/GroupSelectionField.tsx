@@ -14,14 +14,14 @@ export function GroupSelectionField<Values extends FieldValues, Output>({
   name,
   label,
 }: FieldProps<Values, Output>): ReactElement {
-  const everyoneLabel = useTranslation("documents").t("campaigns.everyone");
+  const allGroupsLabel = useTranslation("documents").t("campaigns.everyone");
   const options = useGroupOptions();
   const { field } = useController({ control, name });
   const groupIds: string[] = field.value;
 
   function formatGroups(selection: unknown): string {
     const names = options.flatMap((option) => ([selection].flat().includes(option.value) ? option.label : []));
-    return names.join(", ") || everyoneLabel;
+    return names.join(", ") || allGroupsLabel;
   }
 
   useFieldDescription(name, { label, formatValue: formatGroups });
@@ -30,7 +30,7 @@ export function GroupSelectionField<Values extends FieldValues, Output>({
       <View role="group" aria-label={label} className="flex-row flex-wrap gap-2">
         <Chip
           role="checkbox"
-          label={everyoneLabel}
+          label={allGroupsLabel}
           isSelected={groupIds.length === 0}
           onPress={() => field.onChange([])}
         />

@@ -22,7 +22,7 @@ interface SleepCheckBannerProps {
   currentTime: Date;
 }
 
-/** It also renders while nobody sleeps, so that starting a nap does not move the grid under the finger. */
+/** It also renders with no nap in progress, so that starting a nap causes no layout shift. */
 export function SleepCheckBanner({
   status,
   roomChildren,

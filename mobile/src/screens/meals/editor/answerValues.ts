@@ -69,7 +69,7 @@ export function isSameQuestion(first: MealQuestion, second: MealQuestion): boole
   return getQuestionKey(first) === getQuestionKey(second);
 }
 
-/** Returns true for present, false for absent, and null for no answer. After a merge, present prevails. */
+/** Returns true for present, false for absent, and null for no answer. After a merge, present has precedence. */
 export function findPresence(answers: Answer[], question: MealQuestion, partText: string): boolean | null {
   const absences = answers.filter((answer) => isSameQuestion(answer, question)).map(({ absentFrom }) => absentFrom);
   if (absences.includes(null)) {

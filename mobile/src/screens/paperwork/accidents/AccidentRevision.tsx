@@ -10,7 +10,7 @@ import { Notice } from "../../../components/Notice";
 import { useFormatters } from "../../../i18n/useFormatters";
 import { useAppNavigation } from "../../../routing/useAppNavigation";
 
-/** Says who corrected or retracted the report, and links the version that the family signed. */
+/** Displays who corrected or retracted the report, and links the version that the family signed. */
 export function RevisionNotice({ report }: { report: AccidentReport }): ReactElement | null {
   const { t } = useTranslation("paperwork");
   const navigation = useAppNavigation();
