@@ -8,6 +8,7 @@ import {
 } from "@nidelle/dev/testing/logbookFixtures";
 import { listNotifications } from "@nidelle/dev/testing/notificationFixtures";
 import { describe, expect, it } from "vitest";
+import { expectError } from "../support/assertions";
 import { setUpTestServer } from "../support/server";
 
 const server = await setUpTestServer();
@@ -68,6 +69,17 @@ describe("an edit that replaced an unacknowledged edit of the note from A to B",
       ...fixture,
       storeFirstEdit: (client = educatorClient) =>
         getSuccessBody(client.put(path).set("Idempotency-Key", "first").send(body)),
+      replayFirstEdit: (client = educatorClient) =>
+        client
+          .put(path)
+          .set("Idempotency-Key", "first")
+          .send({ ...body, recordedOffline: true, baseValues }),
+      sendLiveRevert: (authorId) =>
+        getSuccessBody(
+          educatorClient
+            .put(path)
+            .send({ ...baseValues, version, replacedEdits: [{ idempotencyKey: "first", authorId, body }] }),
+        ),
       storeColleagueNote: (note) => getSuccessBody(managerClient.put(path).send({ ...baseValues, note })),
       replayNote: (note) => getSuccessBody(educatorClient.put(path).send({ ...body, note, ...replayFields })),
     };
@@ -79,6 +91,20 @@ describe("an edit that replaced an unacknowledged edit of the note from A to B",
 
     expect(await replayNote(note)).toMatchObject({ note });
     expect(await listConflicts(managerClient)).toEqual([]);
+  });
+
+  it("refuses the first edit when it arrives after its revert", async () => {
+    const { replayFirstEdit, replayNote } = await createReplacedEdit();
+    await replayNote("A");
+
+    expectError(await replayFirstEdit(), 409, "IDEMPOTENCY_KEY_REUSED");
+  });
+
+  it("refuses the late first edit of another user of the device after a live revert", async () => {
+    const { managerClient, replayFirstEdit, sendLiveRevert } = await createReplacedEdit();
+    await sendLiveRevert(managerClient.session.user.id);
+
+    expectError(await replayFirstEdit(managerClient), 409, "IDEMPOTENCY_KEY_REUSED");
   });
 
   it("reverts a first edit that another user of the device stored", async () => {

@@ -126,13 +126,20 @@ export function hasUnsentDependency(entry: OutboxEntry, entries: OutboxEntry[]):
   return listDependencyIds(entry).some((id) => entries.some((other) => other.id === id && isUnsent(other)));
 }
 
-/** Returns the entry to store instead of `replacedEntry`. An edit carries the changes of the pending one that it replaces. */
+/**
+ * Returns the entry to store instead of `replacedEntry`. It lists the pending requests that it replaces, so that the
+ * server refuses one that arrives after it. An edit also carries their changes.
+ */
 export function buildReplacement(replacedEntry: OutboxEntry, entry: OutboxEntry): OutboxEntry {
-  if (replacedEntry.status !== "pending" || !entry.baseValues) {
+  if (replacedEntry.status !== "pending" || entry.kind.queueName !== "request") {
     return entry;
   }
-  const { idempotencyKey, body, baseValues = entry.baseValues, replacedEdits = [] } = replacedEntry;
-  return { ...entry, baseValues, replacedEdits: [...replacedEdits, { idempotencyKey, body: { ...body } }] };
+  const { idempotencyKey, author, body, baseValues = entry.baseValues, replacedEdits = [] } = replacedEntry;
+  return {
+    ...entry,
+    ...(entry.baseValues && { baseValues }),
+    replacedEdits: [...replacedEdits, { idempotencyKey, authorId: author.id, body: { ...body } }],
+  };
 }
 
 function removeDependency(entry: OutboxEntry, dependencyId: string): OutboxEntry {

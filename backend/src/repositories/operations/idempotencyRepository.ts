@@ -12,6 +12,9 @@ export interface StoredResponse<Result> {
   response: Result;
 }
 
+/** No request has this hash, so each one that uses a revoked key is refused. */
+const REVOKED_REQUEST_HASH = "revoked";
+
 /** Returns false when the key exists. Blocks while another transaction holds an uncommitted insert of it. */
 export async function claimKey(
   db: DatabaseClient,
@@ -43,8 +46,24 @@ export async function getStoredResponse<Result>(
 export async function listStoredKeys(db: DatabaseClient, facilityId: string, keys: string[]): Promise<string[]> {
   const rows = await db.queryRows<{ key: string }>(sql`
     SELECT key FROM idempotency_keys
-    WHERE user_id IN (SELECT id FROM users WHERE facility_id = ${facilityId}) AND key = ANY(${keys})`);
+    WHERE user_id IN (SELECT id FROM users WHERE facility_id = ${facilityId}) AND key = ANY(${keys})
+      AND request_hash <> ${REVOKED_REQUEST_HASH}`);
   return rows.map(({ key }) => key);
+}
+
+/** Revokes those of `keys` that are unused. Blocks until a request that is using one of them has ended. */
+export async function revokeKeys(
+  db: DatabaseClient,
+  facilityId: string,
+  keys: Pick<IdempotencyKey, "userId" | "key">[],
+  createdAt: Date,
+): Promise<void> {
+  await db.executeStatement(sql`
+    INSERT INTO idempotency_keys (user_id, key, request_hash, created_at)
+    SELECT users.id, keys.key, ${REVOKED_REQUEST_HASH}, ${createdAt}
+    FROM json_to_recordset(${JSON.stringify(keys)}) AS keys ("userId" uuid, key text)
+    JOIN users ON users.id = keys."userId" AND users.facility_id = ${facilityId}
+    ON CONFLICT DO NOTHING`);
 }
 
 /** Stores the key with its response, for a write of one statement. An existing key is a unique violation. */

@@ -7,10 +7,12 @@ import {
   MAX_OFFLINE_EVENT_AGE_MS,
   replayFieldsSchema,
   type Endpoint,
+  type ReplayFields,
 } from "@nidelle/contracts";
 import { assertFound, DomainError } from "../../domainError";
 import * as userRepository from "../../repositories/facility/userRepository";
 import * as deactivationRepository from "../../repositories/offline/deactivationRepository";
+import * as idempotencyRepository from "../../repositories/operations/idempotencyRepository";
 import { recordAuditEvent } from "../privacy/auditService";
 import type { Replay, ServiceContext } from "../serviceContext";
 
@@ -64,6 +66,18 @@ async function buildDelegatedContext(
   return { ...context, actor: author, replay: { ...replay, submitter: actor } };
 }
 
+/** A request that timed out can still reach the server after the edit that replaced it, and would overwrite it. */
+async function revokeReplacedEdits(
+  { db, actor, facility, clock }: ServiceContext,
+  replacedEdits: NonNullable<ReplayFields["replacedEdits"]>,
+): Promise<void> {
+  const keys = replacedEdits.map(({ idempotencyKey, authorId = actor.id }) => ({
+    userId: authorId,
+    key: idempotencyKey,
+  }));
+  await idempotencyRepository.revokeKeys(db, facility.id, keys, clock.getCurrentTime());
+}
+
 /** The replay policy of every queueable endpoint. Returns `context` itself unless `body.recordedOffline` is true. */
 export async function applyReplayPolicy(
   context: ServiceContext,
@@ -71,6 +85,9 @@ export async function applyReplayPolicy(
   body: object,
 ): Promise<ServiceContext> {
   const { recordedOffline, queuedAt, baseValues, replacedEdits, onBehalfOf } = replayFieldsSchema.parse(body);
+  if (replacedEdits) {
+    await revokeReplacedEdits(context, replacedEdits);
+  }
   if (!recordedOffline) {
     if (onBehalfOf) {
       throw new DomainError("VALIDATION_FAILED", "onBehalfOf requires recordedOffline=true");
