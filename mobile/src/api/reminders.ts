@@ -1,7 +1,16 @@
 import { notificationEndpoints, type Reminder } from "@nidelle/contracts";
 import { useMemo } from "react";
-import type { OutboxEntry, OutboxKind } from "../offline/outboxEntry";
+import type { FormQueryState } from "../components/QueryContent";
+import type { NewOutboxEntry, OutboxEntry, OutboxKind } from "../offline/outboxEntry";
 import { usePendingEntries } from "../offline/useOutbox";
+import { useHome } from "./home";
+import { useEndpointQuery } from "./useEndpoint";
+import { useListedRecord } from "./useListedRecord";
+
+const NEW_REMINDER_VERSION = 1;
+
+type ReminderEdit = Partial<Pick<Reminder, "text" | "dueAt" | "done">>;
+export type EditableReminder = Omit<Reminder, "userId">;
 
 /** The id of an entry is the reminder's id. */
 export const CREATE_REMINDER: OutboxKind<typeof notificationEndpoints.createReminder> = {
@@ -9,16 +18,30 @@ export const CREATE_REMINDER: OutboxKind<typeof notificationEndpoints.createRemi
   endpoint: notificationEndpoints.createReminder,
 };
 
-/**
- * The `targetId` of an entry is the reminder's id. It has no `version`: it sets one field that only the owner can
- * change, and Undo must not depend on the response to the previous entry.
- */
-export const SET_REMINDER_DONE: OutboxKind<typeof notificationEndpoints.updateReminder, { done: boolean }> = {
-  name: "reminder.setDone",
+export const UPDATE_REMINDER: OutboxKind<typeof notificationEndpoints.updateReminder> = {
+  name: "reminder.update",
   endpoint: notificationEndpoints.updateReminder,
 };
 
-export interface LocalReminder extends Pick<Reminder, "id" | "text" | "dueAt" | "done"> {
+/** Every update of a reminder has the same entry id, so the outbox holds only the latest one. */
+export function buildReminderUpdate(
+  { id, text, dueAt, done, version }: EditableReminder,
+  edit: ReminderEdit,
+): NewOutboxEntry<typeof notificationEndpoints.updateReminder> {
+  const baseValues = { text, dueAt, done };
+  const body = { ...baseValues, ...edit, version };
+  return {
+    id: `${id}:update`,
+    targetId: id,
+    params: { id },
+    body,
+    baseValues,
+    orderingKey: id,
+    description: { key: "notifications:reminders.outboxEntry", values: { text: body.text } },
+  };
+}
+
+export interface LocalReminder extends EditableReminder {
   /** False until the server has the reminder. */
   isStored: boolean;
   entries: OutboxEntry[];
@@ -27,12 +50,12 @@ export interface LocalReminder extends Pick<Reminder, "id" | "text" | "dueAt" | 
 /** Applies this device's writes over `storedReminders`, which were fetched at `dataUpdatedAt`. New ones come first. */
 export function useLocalReminders(storedReminders: Reminder[] | undefined, dataUpdatedAt: number): LocalReminder[] {
   const creations = usePendingEntries(CREATE_REMINDER, dataUpdatedAt);
-  const updates = usePendingEntries(SET_REMINDER_DONE, dataUpdatedAt);
+  const updates = usePendingEntries(UPDATE_REMINDER, dataUpdatedAt);
 
   return useMemo(() => {
     const newReminders = creations
       .filter(({ id }) => !storedReminders?.some((reminder) => reminder.id === id))
-      .map(({ id, body }) => ({ ...body, id, done: false }));
+      .map(({ id, body }) => ({ ...body, id, done: false, version: NEW_REMINDER_VERSION }));
     return [...newReminders, ...(storedReminders ?? [])].map((reminder) => {
       const unsentCreations = creations.filter(({ id, status }) => id === reminder.id && status === "pending");
       const ownUpdates = updates.filter(({ targetId }) => targetId === reminder.id);
@@ -44,4 +67,16 @@ export function useLocalReminders(storedReminders: Reminder[] | undefined, dataU
       };
     });
   }, [storedReminders, creations, updates]);
+}
+
+/** With no network, the reminder comes from the cached list, from Home, or from the outbox. */
+export function useReminder(id: string): FormQueryState<EditableReminder> {
+  const recordQuery = useEndpointQuery(notificationEndpoints.getReminder, { params: { id } });
+  const query = useListedRecord(recordQuery, notificationEndpoints.listReminders, id);
+  const homeQuery = useHome();
+  const reminders = useLocalReminders(
+    query.data ? [query.data] : homeQuery.data?.notifications.reminders,
+    (query.data ? query : homeQuery).dataUpdatedAt,
+  );
+  return { ...query, data: reminders.find((reminder) => reminder.id === id) };
 }

@@ -6,13 +6,18 @@ import {
   getLocalTime,
   notificationEndpoints,
   timeSchema,
-  type Reminder,
 } from "@nidelle/contracts";
 import type { ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { z } from "zod";
-import { CREATE_REMINDER } from "../../api/reminders";
-import { useEndpointMutation, useEndpointQuery } from "../../api/useEndpoint";
+import {
+  buildReminderUpdate,
+  CREATE_REMINDER,
+  UPDATE_REMINDER,
+  useReminder,
+  type EditableReminder,
+} from "../../api/reminders";
+import { useEndpointMutation } from "../../api/useEndpoint";
 import { useSession } from "../../auth/useSession";
 import { DateTimeField } from "../../components/form/DateTimeField";
 import { FormLoader } from "../../components/form/FormLoader";
@@ -33,29 +38,31 @@ function getNextHour(currentTime: Date): Date {
   return new Date((Math.floor(currentTime.getTime() / HOUR_MS) + 1) * HOUR_MS);
 }
 
-function ReminderForm({ reminder }: { reminder?: Reminder }): ReactElement {
+function ReminderForm({ reminder }: { reminder?: EditableReminder }): ReactElement {
   const { t } = useTranslation(["notifications", "common"]);
   const { clock, generateUuid } = useAdapters();
   const { user, facility } = useSession();
   const outbox = useOutbox();
-  const updateReminder = useEndpointMutation(notificationEndpoints.updateReminder);
   const deleteReminder = useEndpointMutation(notificationEndpoints.deleteReminder);
   const requestPermission = useRequestPushPermission();
 
-  function getValues(record: Reminder | undefined): ReminderFormValues {
+  function getValues(record: EditableReminder | undefined): ReminderFormValues {
     const { text = "", dueAt = getNextHour(clock.getCurrentTime()) } = record ?? {};
     return { text, date: getLocalDate(dueAt, facility.timezone), time: getLocalTime(dueAt, facility.timezone) };
   }
 
   const form = useSchemaForm(reminderFormSchema, getValues(reminder));
 
-  function saveReminder({ text, date, time }: ReminderFormValues, record: Reminder | undefined): Promise<unknown> {
+  function saveReminder(
+    { text, date, time }: ReminderFormValues,
+    record: EditableReminder | undefined,
+  ): Promise<unknown> {
     if (user.pushEnabled) {
       requestPermission.mutate();
     }
     const input = { text, dueAt: buildInstant(date, time, facility.timezone) };
     if (record) {
-      return updateReminder.mutateAsync({ params: { id: record.id }, body: { ...input, version: record.version } });
+      return outbox.submitEntry(UPDATE_REMINDER, buildReminderUpdate(record, input));
     }
     const id = generateUuid();
     return outbox.submitEntry(CREATE_REMINDER, {
@@ -96,11 +103,7 @@ function ReminderForm({ reminder }: { reminder?: Reminder }): ReactElement {
 }
 
 function StoredReminderForm({ reminderId }: { reminderId: string }): ReactElement {
-  return (
-    <FormLoader query={useEndpointQuery(notificationEndpoints.getReminder, { params: { id: reminderId } })}>
-      {(reminder) => <ReminderForm reminder={reminder} />}
-    </FormLoader>
-  );
+  return <FormLoader query={useReminder(reminderId)}>{(reminder) => <ReminderForm reminder={reminder} />}</FormLoader>;
 }
 
 export function ReminderFormScreen({ route }: ScreenProps<"ReminderForm">): ReactElement {

@@ -1,7 +1,7 @@
 import { useMutation } from "@tanstack/react-query";
 import type { ReactElement } from "react";
 import { useTranslation } from "react-i18next";
-import { SET_REMINDER_DONE, type LocalReminder } from "../../api/reminders";
+import { buildReminderUpdate, UPDATE_REMINDER, type LocalReminder } from "../../api/reminders";
 import { Badge } from "../../components/Badge";
 import { IconButton } from "../../components/Button";
 import { IconTile } from "../../components/Icon";
@@ -13,11 +13,8 @@ import { UnsentMark } from "../../offline/UnsentMark";
 import { useOutbox } from "../../offline/useOutbox";
 import { useAppNavigation } from "../../routing/useAppNavigation";
 
-export function ReminderRow({
-  reminder: { id, text, dueAt, done, isStored, entries },
-}: {
-  reminder: LocalReminder;
-}): ReactElement {
+export function ReminderRow({ reminder }: { reminder: LocalReminder }): ReactElement {
+  const { id, text, dueAt, done, entries } = reminder;
   const { t } = useTranslation(["notifications", "common"]);
   const navigation = useAppNavigation();
   const currentTime = useCurrentTime();
@@ -25,14 +22,9 @@ export function ReminderRow({
   const { showToast, showError } = useToast();
   const outbox = useOutbox();
   const setDone = useMutation({
+    // No form could show a stale version, so the entry is always a replay, which the server merges.
     mutationFn: (isDone: boolean) =>
-      outbox.submitEntry(SET_REMINDER_DONE, {
-        targetId: id,
-        params: { id },
-        body: { done: isDone },
-        orderingKey: id,
-        description: { key: "notifications:reminders.outboxEntry", values: { text } },
-      }),
+      outbox.enqueueEntry(UPDATE_REMINDER, buildReminderUpdate({ ...reminder, done: !isDone }, { done: isDone })),
   });
   const isOverdue = !done && new Date(dueAt) <= currentTime;
 
@@ -50,7 +42,7 @@ export function ReminderRow({
       leading={<IconTile name="alarm" tone={done ? "secondary" : "primary"} />}
       title={text}
       subtitle={formatShortDateTime(dueAt)}
-      onPress={isStored ? () => navigation.navigate("ReminderForm", { reminderId: id }) : undefined}
+      onPress={() => navigation.navigate("ReminderForm", { reminderId: id })}
       trailing={
         <IconButton
           icon={done ? "checkmark-circle" : "ellipse-outline"}

@@ -59,6 +59,18 @@ it("moves a planned change", async () => {
   expect(await screen.findByRole("button", { name: "Changes on October 4, 2027" })).toHaveTextContent(/Mon ½/);
 });
 
+it("shows a concurrent edit of the same field before it saves a new planned change", async () => {
+  const { managerClient, child } = await launchWithChild();
+  await openChildRecord();
+  await pressButton("Plan a change");
+  await fillField("Expected by", "08:00");
+  await managerClient.patch(`/children/${child.id}`).send({ expectedArrivalTime: "10:15" }).expect(200);
+
+  await pressButton("Save");
+
+  expect(await screen.findByRole("button", { name: /^Keep mine/ })).toBeOnTheScreen();
+});
+
 it("cancels a planned change", async () => {
   const fixture = await launchWithChild(PLANNED_CHANGE);
   await openChildRecord();

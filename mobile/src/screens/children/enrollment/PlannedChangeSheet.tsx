@@ -24,14 +24,8 @@ interface PlannedChangeSheetProps {
   onClose(): void;
 }
 
-function getChangeValues({
-  effectiveDate,
-  groupId,
-  schedule,
-  expectedArrivalTime,
-}: PlannedChangeFields): PlannedChangeFields {
-  return { effectiveDate, groupId, schedule, expectedArrivalTime };
-}
+/** The record of a new change is the child, which has no `effectiveDate`. */
+type EditedRecord = Omit<PlannedChange, "effectiveDate"> & { effectiveDate?: string };
 
 export function PlannedChangeSheet({ child, change, onClose }: PlannedChangeSheetProps): ReactElement {
   const { t } = useTranslation("children");
@@ -40,14 +34,21 @@ export function PlannedChangeSheet({ child, change, onClose }: PlannedChangeShee
   const updatePlannedChange = useEndpointMutation(childEndpoints.updatePlannedChange);
   const isReturn = change?.isReturn ?? child.status === "left";
   const terms = child.enrollments.find(({ startDate }) => startDate === change?.effectiveDate) ?? child;
-  const plannedChange = { ...terms, effectiveDate: change?.effectiveDate ?? addDays(today, 1), version: child.version };
+  const plannedChange: EditedRecord = { ...terms, effectiveDate: change?.effectiveDate, version: child.version };
+
+  function getChangeValues(record: EditedRecord): PlannedChangeFields {
+    const { effectiveDate = addDays(today, 1), groupId, schedule, expectedArrivalTime } = record;
+    return { effectiveDate, groupId, schedule, expectedArrivalTime };
+  }
+
   const schema = plannedChangeFieldsSchema.refine(
     ({ effectiveDate }) => effectiveDate >= today && (isReturn || effectiveDate <= (child.endDate ?? effectiveDate)),
     { path: ["effectiveDate"], params: { code: "PLANNED_CHANGE_DATE_INVALID" } },
   );
   const form = useSchemaForm(schema, getChangeValues(plannedChange));
 
-  function saveChange(input: PlannedChangeFields, { version }: PlannedChange): Promise<unknown> {
+  function saveChange(input: PlannedChangeFields, record: EditedRecord): Promise<unknown> {
+    const { version } = record;
     if (change) {
       return updatePlannedChange.mutateAsync({
         params: { id: child.id, date: change.effectiveDate },
@@ -55,7 +56,8 @@ export function PlannedChangeSheet({ child, change, onClose }: PlannedChangeShee
       });
     }
     const dates = isReturn ? { startDate: input.effectiveDate } : { effectiveDate: input.effectiveDate };
-    return updateChild.mutateAsync({ params: { id: child.id }, body: { ...dates, ...getChangedTerms(child, input) } });
+    const body = { ...dates, ...getChangedTerms(record, input), version };
+    return updateChild.mutateAsync({ params: { id: child.id }, body });
   }
 
   return (
