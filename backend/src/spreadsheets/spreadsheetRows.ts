@@ -14,7 +14,7 @@ import {
 import { ATTENDANCE_SHEET_TEXTS } from "../locales/reports/attendanceSheetTexts";
 import { STATEMENT_TEXTS } from "../locales/statements/statementTexts";
 
-const LINE_KINDS = ["care", "closures", "outside_time", "late_pickups", "correction", "manual"] as const;
+const LINE_KINDS = ["care", "closures", "exemption", "outside_time", "late_pickups", "correction", "manual"] as const;
 
 interface AttendanceRow extends Pick<ChildDaySummary, "mark" | "scheduledLength"> {
   firstName: string;

@@ -21,6 +21,8 @@ export interface PricingBasis {
   terms: AgreementTerms | null;
   /** The child's other agreements. A visit that none of them books belongs to the earliest one. */
   otherAgreements: (AgreementPeriod & { schedule: Schedule; isEarlier: boolean })[];
+  /** The periods in which the payer is exempt from Québec's reduced contribution. */
+  exemptPeriods?: DatePeriod[];
   closingTime: string;
   incrementMinutes: number;
 }
@@ -174,14 +176,36 @@ function buildLine(kind: FeeLine["kind"], price: Pick<FeeLine, "unit" | "unitCen
   return { kind, ...price, quantity: numerator / denominator, amountCents };
 }
 
-function buildLines(terms: AgreementTerms, days: MeasuredDay[], monthDates: string[], increment: number): FeeLine[] {
+function buildBaseLines(terms: AgreementTerms, days: MeasuredDay[], monthDates: string[]): FeeLine[] {
   const fee = { unit: terms.feeUnit, unitCents: terms.feeCents };
-  const lines = isFlatFee(terms.feeUnit)
+  return isFlatFee(terms.feeUnit)
     ? [buildLine("care", fee, prorateFlatFee(terms, days, monthDates))]
     : [
         buildLine("care", fee, countFeeUnits(terms, days, "booked")),
         buildLine("closures", fee, countFeeUnits(terms, days, "charged_closure")),
       ];
+}
+
+/** Cancels the base fee of `exemptDays`. Late fees and time outside the contract remain payable. */
+function buildExemptionLine(terms: AgreementTerms, exemptDays: MeasuredDay[], monthDates: string[]): FeeLine {
+  const baseLines = buildBaseLines(terms, exemptDays, monthDates);
+  return {
+    kind: "exemption",
+    unit: terms.feeUnit,
+    unitCents: -terms.feeCents,
+    quantity: sumValues(baseLines, (line) => line.quantity),
+    amountCents: sumValues(baseLines, (line) => -line.amountCents),
+  };
+}
+
+function buildLines(facts: PricingFacts, terms: AgreementTerms, days: MeasuredDay[], monthDates: string[]): FeeLine[] {
+  const { exemptPeriods = [], incrementMinutes: increment } = facts;
+  const fee = { unit: terms.feeUnit, unitCents: terms.feeCents };
+  const lines = buildBaseLines(terms, days, monthDates);
+  if (terms.feeCents > 0) {
+    const exemptDays = days.filter(({ date }) => exemptPeriods.some((period) => isDateInPeriod(date, period)));
+    lines.push(buildExemptionLine(terms, exemptDays, monthDates));
+  }
   if (terms.feeUnit === "hour") {
     const roundedMinutes = sumValues(days, (day) => Math.ceil(day.outsideMinutes / increment) * increment);
     lines.push(buildLine("outside_time", fee, [roundedMinutes, 60]));
@@ -209,7 +233,7 @@ function sumFigures(days: MeasuredDay[], month: DatePeriod): StatementFigures {
 }
 
 function sumBilledCare(lines: FeeLine[], days: MeasuredDay[]): BilledCare {
-  const baseLines = lines.filter(({ kind }) => kind === "care" || kind === "closures");
+  const baseLines = lines.filter(({ kind }) => kind !== "late_pickups" && kind !== "outside_time");
   const careDays = days.filter((day) => day.state !== "unbooked" || day.attendedHalfCount > 0);
   return {
     amountCents: sumValues(lines, (line) => line.amountCents),
@@ -230,7 +254,7 @@ export function priceMonth(facts: PricingFacts): PricedMonth {
     const isCovered = enrollment && (!terms || isDateInAgreement(date, terms));
     return isCovered ? measureDay(facts, date, (terms ?? enrollment).schedule) : [];
   });
-  const lines = terms ? buildLines(terms, days, monthDates, facts.incrementMinutes) : [];
+  const lines = terms ? buildLines(facts, terms, days, monthDates) : [];
   return {
     figures: sumFigures(days, month),
     lines,

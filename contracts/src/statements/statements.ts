@@ -50,10 +50,11 @@ export const manualLineSchema = z.object({
 export type ManualLine = z.infer<typeof manualLineSchema>;
 
 const feeLineSchema = z.object({
-  kind: z.enum(["care", "closures", "outside_time", "late_pickups"]),
+  kind: z.enum(["care", "closures", "exemption", "outside_time", "late_pickups"]),
   /** Null for late pickups, whose quantity is the number of times that the fee applies. */
   unit: z.enum(FEE_UNITS).nullable(),
   quantity: z.number(),
+  /** Negative for an exemption. */
   unitCents: z.int(),
   amountCents: z.int(),
 });

@@ -27,6 +27,7 @@ const fr = {
   lineKinds: {
     care: "Garde",
     closures: "Jours de fermeture",
+    exemption: "Exemption de la contribution",
     outside_time: "Temps hors horaire",
     late_pickups: "Frais de retard",
     correction: "Correction",
@@ -39,7 +40,7 @@ const fr = {
   flags: {
     no_signed_agreement: "Aucun tarif signé",
     overlapping_agreements: "Jours couverts deux fois",
-    exemption: "Exemption de la contribution",
+    exemption: "Parent exempté",
     uncovered_days: "Jours sans tarif signé",
     unsigned_revision: "Modification non signée",
     missing_departure: "Départ manquant",
@@ -88,6 +89,7 @@ const en: typeof fr = {
   lineKinds: {
     care: "Care",
     closures: "Closure days",
+    exemption: "Exemption from the contribution",
     outside_time: "Time outside the contract",
     late_pickups: "Late fees",
     correction: "Correction",
@@ -100,7 +102,7 @@ const en: typeof fr = {
   flags: {
     no_signed_agreement: "No signed agreement",
     overlapping_agreements: "Overlapping agreements",
-    exemption: "Exempt from the contribution",
+    exemption: "Exempt parent",
     uncovered_days: "Days with no agreement",
     unsigned_revision: "Unsigned change",
     missing_departure: "Missing departure",

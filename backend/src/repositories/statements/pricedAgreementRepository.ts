@@ -14,6 +14,7 @@ import {
 export interface PricedAgreement extends BillingAccount {
   agreementId: string;
   terms: AgreementTerms;
+  exemptPeriods?: DatePeriod[];
 }
 
 export interface AgreementRow extends PricedAgreement {
@@ -24,6 +25,13 @@ export interface AgreementRow extends PricedAgreement {
 
 const AGREEMENT_RECORDS = sql`(SELECT *, guardian_id AS payer_id FROM agreements) AS records`;
 
+/** The periods in which the payer of the outer query's row of `records` is exempt. An exemption is its applicant's. */
+export const EXEMPT_PERIODS = sql`to_json(ARRAY(
+  SELECT json_build_object('from', lower(eligible_period), 'to', coalesce(upper(eligible_period) - 1, '9999-12-31'))
+  FROM contribution_applications AS applications
+  WHERE applications.child_id = records.child_id AND applications.guardian_id = records.payer_id
+    AND NOT isempty(eligible_period) AND (decision ->> 'isExempt')::boolean))`;
+
 /** Lists the unarchived agreements that overlap the period. */
 export function listAgreements(
   db: DatabaseClient,
@@ -31,7 +39,8 @@ export function listAgreements(
   { from, to }: DatePeriod,
 ): Promise<AgreementRow[]> {
   return db.queryRows(sql`
-    SELECT records.id AS agreement_id, ${ACCOUNT_COLUMNS}, terms, is_signed, has_unsigned_revision
+    SELECT records.id AS agreement_id, ${ACCOUNT_COLUMNS}, terms, is_signed, has_unsigned_revision,
+      ${EXEMPT_PERIODS} AS exempt_periods
     FROM (
       SELECT agreements.id, agreements.facility_id, agreements.child_id, guardian_id AS payer_id,
         coalesce(signed.terms, agreements.terms) AS terms, signed.terms IS NOT NULL AS is_signed,
@@ -73,7 +82,7 @@ export async function listReadableChildIds(
   return rows.map((row) => row.id);
 }
 
-/** Lists the children who are exempt from the reduced contribution on a day of the period. */
+/** Lists the children who have a parent exempt from the reduced contribution on a day of the period. */
 export async function listExemptChildIds(
   db: DatabaseClient,
   filter: BillingFilter,

@@ -1,6 +1,7 @@
 import type {
   BilledCare,
   BillingQuery,
+  DatePeriod,
   IssuedStatement,
   Page,
   PricingBasis,
@@ -19,6 +20,7 @@ import {
   type AccountIds,
   type BillingFilter,
 } from "./billingAccessRepository";
+import { EXEMPT_PERIODS } from "./pricedAgreementRepository";
 
 type StatementRow = Omit<IssuedStatement, keyof StatementFigures> & { figures: StatementFigures };
 
@@ -31,6 +33,8 @@ export interface StoredStatement extends StatementPricing {
   statement: IssuedStatement;
   /** The last day that the agreement has now, which a signed revision can move. */
   signedEndDate: string | null;
+  /** The current ones, since a decision can be retroactive. */
+  exemptPeriods: DatePeriod[];
 }
 
 export type NewStatement = Omit<StatementRow, "id" | "issuedAt" | "childName" | "payerName"> & StatementPricing;
@@ -70,15 +74,16 @@ export async function findStatement(
 
 async function listStoredStatements(db: DatabaseClient, condition: Sql): Promise<StoredStatement[]> {
   const rows = await db.queryRows<StatementRow & Omit<StoredStatement, "statement">>(sql`
-    SELECT ${STATEMENT_COLUMNS}, basis, billed_care,
+    SELECT ${STATEMENT_COLUMNS}, basis, billed_care, ${EXEMPT_PERIODS} AS exempt_periods,
       (SELECT ${SIGNED_TERMS} ->> 'endDate' FROM agreements JOIN documents ON documents.id = agreements.document_id
         WHERE agreements.id = records.agreement_id) AS signed_end_date
     FROM statements AS records WHERE ${condition} ORDER BY month_start, figures ->> 'from'`);
-  return rows.map(({ basis, billedCare, signedEndDate, ...row }) => ({
+  return rows.map(({ basis, billedCare, signedEndDate, exemptPeriods, ...row }) => ({
     statement: buildStatement(row),
     basis,
     billedCare,
     signedEndDate,
+    exemptPeriods,
   }));
 }
 

@@ -74,7 +74,8 @@ export function buildBasis(
       return { startDate, endDate, schedule, isEarlier: getPrecedenceKey(other) < getPrecedenceKey(agreement) };
     });
   // A statement outlives an erasure, so it copies none of the agreement's free text.
-  return { ...settings, terms: { ...agreement.terms, conditions: "", additionalFees: [] }, otherAgreements };
+  const terms = { ...agreement.terms, conditions: "", additionalFees: [] };
+  return { ...settings, terms, otherAgreements, exemptPeriods: agreement.exemptPeriods };
 }
 
 /** Prices again the stale statements before `monthStart`, oldest first. Each of their months costs two queries. */
@@ -89,9 +90,14 @@ export async function listCorrections(
   for (const [month, monthStatements] of groupItems(staleStatements, ({ statement }) => statement.month)) {
     const statementsByChildId = groupItems(monthStatements, ({ statement }) => statement.childId);
     for (const child of await listChildFacts(context, getCalendarMonth(month), [...statementsByChildId.keys()])) {
-      for (const { statement, signedEndDate, ...previous } of statementsByChildId.get(child.childId) ?? []) {
+      for (const { statement, signedEndDate, exemptPeriods, ...previous } of statementsByChildId.get(child.childId) ??
+        []) {
         const { terms } = previous.basis;
-        const basis = { ...previous.basis, terms: { ...terms, endDate: signedEndDate ?? terms.endDate } };
+        const basis = {
+          ...previous.basis,
+          exemptPeriods,
+          terms: { ...terms, endDate: signedEndDate ?? terms.endDate },
+        };
         const billedCare = priceMonth({ ...child, ...basis, month }).billedCare ?? previous.billedCare;
         const differenceCents = billedCare.amountCents - previous.billedCare.amountCents;
         corrections.push({ statement, basis, billedCare, differenceCents });

@@ -88,7 +88,7 @@ function buildFeeDrafts(childMonth: ChildMonth): Draft[] {
     const { figures, lines, billedCare, coveredDayCount, openVisitDates } = priceMonth({ ...child, ...basis, month });
     const conditions: Partial<Record<StatementFlag, boolean>> = {
       overlapping_agreements: agreements.some((other) => dates.some((date) => overlapsOnDate(agreement, other, date))),
-      exemption: isExempt,
+      exemption: isExempt && !agreement.exemptPeriods?.length,
       uncovered_days: uncoveredDates.some((date) => isCareDate(child, date)),
       unsigned_revision: agreement.hasUnsignedRevision,
       missing_departure: openVisitDates.some((date) => date < today),

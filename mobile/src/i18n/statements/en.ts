@@ -27,7 +27,7 @@ export const en: typeof fr = {
   flags: {
     no_signed_agreement: "No signed agreement",
     overlapping_agreements: "Overlapping agreements",
-    exemption: "Exempt from the contribution",
+    exemption: "Exempt parent",
     uncovered_days: "Days with no agreement",
     unsigned_revision: "Unsigned change",
     missing_departure: "Missing departure",
@@ -35,7 +35,8 @@ export const en: typeof fr = {
   flagHints: {
     no_signed_agreement: "The amount will be calculated once the parent has signed an agreement for this month.",
     overlapping_agreements: "Two agreements cover the same days, which would be charged twice.",
-    exemption: "This family is exempt from the contribution. The amount follows the agreement: add a credit if needed.",
+    exemption:
+      "A parent is exempt from the contribution, but only on an agreement in their own name. Nothing was deducted here.",
     uncovered_days: "No signed agreement covers some of this month’s days of care. They are not charged.",
     unsigned_revision: "The parent has not signed the latest change. The amount follows the signed version.",
     missing_departure: "A departure was not recorded. The hours of that visit are not counted.",
@@ -57,6 +58,7 @@ export const en: typeof fr = {
     kinds: {
       care: "Care",
       closures: "Closure days",
+      exemption: "Exemption from the contribution",
       outside_time: "Time outside the contract",
       late_pickups: "Late fees",
       correction: "Correction",

@@ -26,7 +26,7 @@ export const fr = {
   flags: {
     no_signed_agreement: "Aucune entente signée",
     overlapping_agreements: "Ententes qui se chevauchent",
-    exemption: "Exemption de la contribution",
+    exemption: "Parent exempté",
     uncovered_days: "Jours sans entente",
     unsigned_revision: "Modification non signée",
     missing_departure: "Départ manquant",
@@ -35,7 +35,7 @@ export const fr = {
     no_signed_agreement: "Le montant sera calculé dès que le parent aura signé une entente pour ce mois.",
     overlapping_agreements: "Deux ententes couvrent les mêmes jours, qui seraient facturés deux fois.",
     exemption:
-      "Cette famille est exemptée de la contribution. Le montant suit l’entente : ajoutez un crédit au besoin.",
+      "Un parent est exempté de la contribution, mais seulement pour une entente à son nom. Rien n’est déduit ici.",
     uncovered_days:
       "Des jours de garde de ce mois ne sont couverts par aucune entente signée. Ils ne sont pas facturés.",
     unsigned_revision: "Le parent n’a pas signé la dernière modification. Le montant suit la version signée.",
@@ -58,6 +58,7 @@ export const fr = {
     kinds: {
       care: "Garde",
       closures: "Jours de fermeture",
+      exemption: "Exemption de la contribution",
       outside_time: "Temps hors horaire",
       late_pickups: "Frais de retard",
       correction: "Correction",
