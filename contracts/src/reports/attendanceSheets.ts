@@ -153,13 +153,15 @@ const longHalfDaySchema = z.object({ childId: z.uuid(), date: dateSchema, minute
 export type LongHalfDay = z.infer<typeof longHalfDaySchema>;
 
 const childSheetSchema = z.object({
-  /** The id of the child. */
+  /** The id of the child, who has one sheet for each guardian who paid a home provider in the period. */
   id: z.uuid(),
   childName: z.string(),
   /** True when a guardian can be asked to sign. With payments, that guardian must be the payer. */
   hasEligibleGuardian: z.boolean(),
   groupIds: z.array(z.uuid()),
   payments: storedPaymentsSchema.nullable(),
+  /** Null, as is `payments`, when nobody paid. */
+  payerName: z.string().nullable(),
   hasTypedPayments: z.boolean(),
   /** True when no guardian has signed, and a name or another detail above the days has changed. */
   hasStaleHeader: z.boolean(),

@@ -34,7 +34,7 @@ const fr = {
   totalDuration: "Total des heures",
   attestation: "J’atteste que ces renseignements correspondent à la présence réelle de l’enfant.",
   provisionalNotice: "Document provisoire : il ne peut pas être signé avant la fin de la période.",
-  outdatedTitle: "Présences modifiées après l’envoi",
+  outdatedTitle: "Modification après l’envoi",
   formatOutdatedBody: (from: string, to: string) => `Au moins un document du ${from} au ${to} est à signer de nouveau.`,
 };
 
@@ -73,7 +73,7 @@ const en: AttendanceSheetTexts = {
   totalDuration: "Total hours",
   attestation: "I certify that this information reflects the child’s actual attendance.",
   provisionalNotice: "Provisional document: it cannot be signed before the period ends.",
-  outdatedTitle: "Attendance changed after sending",
+  outdatedTitle: "A sheet changed after sending",
   formatOutdatedBody: (from, to) => `At least one attendance sheet for ${from} to ${to} must be signed again.`,
 };
 

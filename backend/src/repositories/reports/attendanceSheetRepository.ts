@@ -50,10 +50,11 @@ const SELECT_SHEETS = sql`
 
 const CHILD_NAME = sql`children.full_name`;
 
-export function findSheet(db: DatabaseClient, { childId, from, to }: SheetKey): Promise<StoredSheet | null> {
-  return db.queryOptionalRow(
-    sql`${SELECT_SHEETS} WHERE child_id = ${childId} AND start_date = ${from} AND end_date = ${to}`,
-  );
+/** Lists the child's sheets of the period, oldest first. There are several only when several guardians paid. */
+export function listSheets(db: DatabaseClient, { childId, from, to }: SheetKey): Promise<StoredSheet[]> {
+  return db.queryRows(sql`
+    ${SELECT_SHEETS} WHERE child_id = ${childId} AND start_date = ${from} AND end_date = ${to}
+    ORDER BY (SELECT sequence_number FROM documents WHERE id = document_id)`);
 }
 
 export function findSheetByDocument(db: DatabaseClient, documentId: string): Promise<StoredSheet | null> {
@@ -61,10 +62,26 @@ export function findSheetByDocument(db: DatabaseClient, documentId: string): Pro
 }
 
 /** Lists the periods of the child's unarchived sheets that cover one of `dates`. */
-export function listSheetPeriods(db: DatabaseClient, childId: string, dates: string[]): Promise<DatePeriod[]> {
+export function listSheetPeriods(
+  db: DatabaseClient,
+  childId: string,
+  dates: string[],
+): Promise<(DatePeriod & { documentIds: string[]; hasSentSheet: boolean })[]> {
   return db.queryRows(sql`
-    SELECT start_date AS "from", end_date AS "to" FROM attendance_sheets JOIN documents ON documents.id = document_id
-    WHERE attendance_sheets.child_id = ${childId} AND period @> ANY(${dates}::date[]) AND archived_at IS NULL`);
+    SELECT start_date AS "from", end_date AS "to", json_agg(document_id) AS document_ids,
+      bool_or(status <> 'draft') AS has_sent_sheet
+    FROM attendance_sheets JOIN documents ON documents.id = document_id
+    WHERE attendance_sheets.child_id = ${childId} AND period @> ANY(${dates}::date[]) AND archived_at IS NULL
+    GROUP BY start_date, end_date`);
+}
+
+/** Lists the payers who have an unarchived sheet of the child and period. */
+export async function listSheetPayerIds(db: DatabaseClient, { childId, from, to }: SheetKey): Promise<string[]> {
+  const rows = await db.queryRows<{ payerId: string }>(sql`
+    SELECT payments ->> 'guardianId' AS payer_id FROM attendance_sheets JOIN documents ON documents.id = document_id
+    WHERE attendance_sheets.child_id = ${childId} AND start_date = ${from} AND end_date = ${to}
+      AND payments IS NOT NULL AND archived_at IS NULL`);
+  return rows.map((row) => row.payerId);
 }
 
 /** Returns the last period that has a sheet that was sent for signature. */
@@ -162,7 +179,7 @@ export async function getHeader(db: DatabaseClient, key: SheetKey, payerId: stri
   return header;
 }
 
-/** Returns the children who have a booked enrollment, an attendance event or a sheet in the period. */
+/** Returns each sheet of the period, and a row for each other child who has a booked enrollment or an event in it. */
 export function listChildSheets(
   db: DatabaseClient,
   facility: Facility,
@@ -173,6 +190,7 @@ export function listChildSheets(
   return db.queryRows(sql`
     SELECT children.id, ${CHILD_NAME} AS child_name, sheets.document_id, sheets.payments,
       sheets.payments IS NOT NULL AND NOT sheets.has_derived_payments AS has_typed_payments,
+      (SELECT name FROM users WHERE id = (sheets.payments ->> 'guardianId')::uuid) AS payer_name,
       sheets.header AS stored_header,
       ${buildHeaderJson({ from, to }, sql`(sheets.payments ->> 'guardianId')::uuid`)} AS current_header,
       to_json(ARRAY(
@@ -195,7 +213,7 @@ export function listChildSheets(
       OR EXISTS (
         SELECT FROM attendance_events
         WHERE child_id = children.id AND date BETWEEN ${from} AND ${to} AND superseded_at IS NULL))
-    ORDER BY children.first_name, children.last_name, children.id`);
+    ORDER BY children.first_name, children.last_name, children.id, payer_name`);
 }
 
 export async function listHalfDayChildIds(

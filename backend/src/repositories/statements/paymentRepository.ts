@@ -15,14 +15,11 @@ export function listPayments(db: DatabaseClient, scope: AccessScope, query: Bill
   return queryPage(db, selectPayments(scope, query.childId), { column: "paid_on", direction: "DESC" }, query);
 }
 
-/** Oldest first. */
-export function listPaymentsUntil(
-  db: DatabaseClient,
-  scope: AccessScope,
-  childId: string,
-  date: string,
-): Promise<Payment[]> {
-  return db.queryRows(sql`${selectPayments(scope, childId)} AND paid_on <= ${date} ORDER BY paid_on, records.id`);
+/** Oldest first. It applies no access rule. */
+export function listPaymentsUntil(db: DatabaseClient, childId: string, date: string): Promise<Payment[]> {
+  return db.queryRows(sql`
+    SELECT ${PAYMENT_COLUMNS} FROM payments AS records
+    WHERE child_id = ${childId} AND paid_on <= ${date} ORDER BY paid_on, records.id`);
 }
 
 export function findPayment(db: DatabaseClient, scope: AccessScope, paymentId: string): Promise<Payment | null> {

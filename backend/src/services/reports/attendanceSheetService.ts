@@ -9,18 +9,19 @@ import {
   type SignatureInput,
   type VersionedSheetPayments,
 } from "@nidelle/contracts";
-import { assertCurrentVersion, DomainError } from "../../domainError";
+import { assertCurrentVersion, assertFound, DomainError } from "../../domainError";
 import type { SheetContent } from "../../pdf/reports/attendanceSheetContent";
 import { buildAttendanceSheetPdfContent } from "../../pdf/reports/attendanceSheetPdf";
 import { lockChildForWrite } from "../../policies/childPolicy";
 import * as sheetRepository from "../../repositories/reports/attendanceSheetRepository";
-import type { StoredSheet } from "../../repositories/reports/attendanceSheetRepository";
+import type { SheetKey, StoredSheet } from "../../repositories/reports/attendanceSheetRepository";
 import * as signerRepository from "../../repositories/documents/documentSignerRepository";
 import { getSignatureRequestKey, lockDocument } from "../documents/documentChangeService";
 import type { GeneratedDocument } from "../documents/documentFileService";
 import { getDocument } from "../documents/documentReadService";
 import {
   addDocumentVersion,
+  closeDocument,
   createDocument,
   restoreDocument,
   updateDocumentDetails,
@@ -34,6 +35,7 @@ import { deriveSheetPayments } from "./sheetPaymentService";
 import { enqueueSheetVerification } from "./sheetVerificationService";
 
 type NewSheet = SheetContent & Pick<StoredSheet, "hasDerivedPayments">;
+type PaymentContent = Pick<StoredSheet, "payments" | "hasDerivedPayments">;
 
 function assertValidPayments({ facility }: ServiceContext, content: SheetContent, payments: SheetPayments): void {
   if (!usesHomeProviderSheet(facility)) {
@@ -112,30 +114,77 @@ async function updateSheet(context: ServiceContext, sheet: StoredSheet, content:
   return getDocument(context, documentId);
 }
 
-/** A child has one document for each period. Changed content becomes a new draft version, and sent versions remain. */
-export async function generateSheet(context: ServiceContext, input: GenerateSheetInput): Promise<Document> {
+/** Returns one item for each payer, or a single one with no payments. Typed lines come first. */
+async function listPaymentContents(
+  context: ServiceContext,
+  key: SheetKey,
+  typedPayments: SheetPayments | null,
+): Promise<PaymentContent[]> {
+  const derivedContents = (await deriveSheetPayments(context, key))
+    .filter(({ guardianId }) => guardianId !== typedPayments?.guardianId)
+    .map((payments) => ({ payments, hasDerivedPayments: true }));
+  return typedPayments || derivedContents.length === 0
+    ? [{ payments: typedPayments, hasDerivedPayments: false }, ...derivedContents]
+    : derivedContents;
+}
+
+function hasSamePayer(first: PaymentContent, second: PaymentContent): boolean {
+  return first.payments?.guardianId === second.payments?.guardianId;
+}
+
+async function archiveSheet(context: ServiceContext, { documentId }: StoredSheet): Promise<void> {
+  if ((await lockDocument(context, documentId)).state !== "archived") {
+    await closeDocument(context, documentId, "archived");
+    await enqueueSheetVerification(context, documentId);
+  }
+}
+
+/**
+ * A child has one document for each period. A sheet with payments goes only to their payer, so each payer has their
+ * own. Changed content becomes a new draft version, and sent versions remain.
+ */
+export async function generateSheets(context: ServiceContext, input: GenerateSheetInput): Promise<Document[]> {
   const { db } = context;
   const key = { childId: input.childId, from: input.from, to: input.to };
   await lockChildForWrite(context, key.childId, { allowErased: true });
 
-  const sheet = await sheetRepository.findSheet(db, key);
-  if (sheet && input.version !== undefined) {
-    const { version } = await lockDocument(context, sheet.documentId);
-    const record: VersionedSheetPayments = { payments: sheet.payments, version };
+  const sheets = await sheetRepository.listSheets(db, key);
+  const typedSheet = sheets.find(({ payments, hasDerivedPayments }) => payments && !hasDerivedPayments);
+  const editedSheet = typedSheet ?? sheets[0];
+  if (editedSheet && input.version !== undefined) {
+    const { version } = await lockDocument(context, editedSheet.documentId);
+    const record: VersionedSheetPayments = { payments: editedSheet.payments, version };
     assertCurrentVersion(record, input.version);
   }
-  const { payments: typedPayments = sheet?.hasDerivedPayments ? null : sheet?.payments } = input;
-  const payments = typedPayments ?? (await deriveSheetPayments(context, key));
-  const header = await sheetRepository.getHeader(db, key, payments?.guardianId ?? null);
-  const hasDerivedPayments = payments !== null && !typedPayments;
-  const content = { ...key, ...(await loadSheetAttendance(context, key)), header, payments, hasDerivedPayments };
-  if (input.payments) {
-    assertValidPayments(context, content, input.payments);
+
+  const { payments: typedPayments = typedSheet?.payments ?? null } = input;
+  const paymentContents = await listPaymentContents(context, key, typedPayments);
+  const attendance = await loadSheetAttendance(context, key);
+  const unusedSheets = sheets.filter((sheet) => !paymentContents.some((content) => hasSamePayer(sheet, content)));
+  const documents: Document[] = [];
+  for (const { payments, hasDerivedPayments } of paymentContents) {
+    const header = await sheetRepository.getHeader(db, key, payments?.guardianId ?? null);
+    const content = { ...key, ...attendance, header, payments, hasDerivedPayments };
+    if (input.payments && !hasDerivedPayments) {
+      assertValidPayments(context, content, input.payments);
+    }
+    const sheet = sheets.find((candidate) => hasSamePayer(candidate, content)) ?? unusedSheets.shift();
+    documents.push(await (sheet ? updateSheet(context, sheet, content) : createSheet(context, content)));
   }
-  return sheet ? updateSheet(context, sheet, content) : createSheet(context, content);
+  for (const sheet of unusedSheets) {
+    await archiveSheet(context, sheet);
+  }
+  return documents;
 }
 
-/** Updates the weekly lines of a home provider's sheets that cover one of `paymentDates`. */
+/** Generates every sheet of the child, and returns the first payer's. */
+export async function generateSheet(context: ServiceContext, input: GenerateSheetInput): Promise<Document> {
+  const [document = null] = await generateSheets(context, input);
+  assertFound(document, "Attendance sheet", input.childId);
+  return document;
+}
+
+/** Updates a home provider's draft sheets that cover one of `paymentDates`. Those that were sent become outdated. */
 export async function refreshSheetPayments(
   context: ServiceContext,
   childId: string,
@@ -144,8 +193,13 @@ export async function refreshSheetPayments(
   if (!usesHomeProviderSheet(context.facility)) {
     return;
   }
-  for (const period of await sheetRepository.listSheetPeriods(context.db, childId, paymentDates)) {
-    await generateSheet(context, { childId, ...period });
+  const periods = await sheetRepository.listSheetPeriods(context.db, childId, paymentDates);
+  for (const { from, to, documentIds, hasSentSheet } of periods) {
+    if (hasSentSheet) {
+      await enqueueSheetVerification(context, ...documentIds);
+    } else {
+      await generateSheets(context, { childId, from, to });
+    }
   }
 }
 

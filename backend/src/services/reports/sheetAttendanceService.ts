@@ -5,6 +5,7 @@ import type { SheetHeader, SheetKey, StoredSheet } from "../../repositories/repo
 import { computeSha256 } from "../../utils/crypto";
 import { listChildDays, type ChildDay } from "../attendance/childDayService";
 import type { FacilityContext } from "../serviceContext";
+import { hasCurrentPayments } from "./sheetPaymentService";
 
 export function buildSheetAttendance(
   context: FacilityContext,
@@ -44,5 +45,6 @@ export function computeFingerprint({ isProvisional, days }: SheetAttendance): st
 }
 
 export async function isSheetCurrent(context: FacilityContext, sheet: StoredSheet): Promise<boolean> {
-  return computeFingerprint(await loadSheetAttendance(context, sheet)) === sheet.fingerprint;
+  const fingerprint = computeFingerprint(await loadSheetAttendance(context, sheet));
+  return fingerprint === sheet.fingerprint && hasCurrentPayments(context, sheet);
 }

@@ -8,7 +8,7 @@ import { enqueueJob } from "../../repositories/operations/jobRepository";
 import * as batchRepository from "../../repositories/reports/sheetBatchRepository";
 import type { PendingSheet } from "../../repositories/reports/sheetBatchRepository";
 import * as userRepository from "../../repositories/facility/userRepository";
-import { generateSheet, signAndSendSheet } from "./attendanceSheetService";
+import { generateSheets, signAndSendSheet } from "./attendanceSheetService";
 import { recordAuditEvent } from "../privacy/auditService";
 import { publishResourceChange } from "../operations/realtimeService";
 import { buildServiceContext, runInTransaction, type ServiceContext, type SystemContext } from "../serviceContext";
@@ -70,9 +70,10 @@ export async function startBatch(context: ServiceContext, input: StartSheetBatch
 }
 
 async function processPendingSheet(context: ServiceContext, sheet: PendingSheet): Promise<void> {
-  const document = await generateSheet(context, sheet);
-  if (sheet.signature) {
-    await signAndSendSheet(context, document, sheet.signature);
+  for (const document of await generateSheets(context, sheet)) {
+    if (sheet.signature) {
+      await signAndSendSheet(context, document, sheet.signature);
+    }
   }
   await batchRepository.removePendingSheet(context.db, sheet, "generated");
   await continueBatch(context, sheet.batchId);

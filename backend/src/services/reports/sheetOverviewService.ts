@@ -36,12 +36,16 @@ async function listChildSheets(context: ServiceContext, period: DatePeriod): Pro
   const rows = await sheetRepository.listChildSheets(context.db, context.facility, period, context.today);
   const documentIds = rows.flatMap((row) => row.documentId ?? []);
   const documents = await listDocumentsById(context, documentIds);
-  return rows.map(({ documentId, storedHeader, currentHeader, ...row }) => {
+  const sheets = rows.map(({ documentId, storedHeader, currentHeader, ...row }) => {
     const document = documents.find(({ id }) => id === documentId) ?? null;
     const isUnsigned = document !== null && !isSignedByRole(document, "guardian");
     const hasStaleHeader = isUnsigned && storedHeader !== null && !isSameHeader(storedHeader, currentHeader);
     return { sheet: { ...row, document, hasStaleHeader }, currentHeader };
   });
+  // The sheet of a payer whose payments were all deleted is archived, and nothing replaces it.
+  const activeSheets = sheets.filter(({ sheet }) => sheet.document?.state !== "archived");
+  const activeChildIds = new Set(activeSheets.map(({ sheet }) => sheet.id));
+  return sheets.filter(({ sheet }) => sheet.document?.state !== "archived" || !activeChildIds.has(sheet.id));
 }
 
 async function listLongHalfDays(context: ServiceContext, period: DatePeriod): Promise<LongHalfDay[]> {

@@ -1,5 +1,6 @@
 // Derives the weekly lines of a home provider's sheet from the recorded payments.
 
+import { isDeepStrictEqual } from "node:util";
 import {
   addDays,
   getCalendarMonth,
@@ -12,11 +13,13 @@ import {
   type Payment,
   type SheetPayments,
 } from "@nidelle/contracts";
-import type { SheetKey } from "../../repositories/reports/attendanceSheetRepository";
+import * as sheetRepository from "../../repositories/reports/attendanceSheetRepository";
+import type { SheetKey, StoredSheet } from "../../repositories/reports/attendanceSheetRepository";
 import * as paymentRepository from "../../repositories/statements/paymentRepository";
 import * as agreementRepository from "../../repositories/statements/pricedAgreementRepository";
 import * as statementRepository from "../../repositories/statements/statementRepository";
-import type { ServiceContext } from "../serviceContext";
+import { groupItems } from "../../utils/arrays";
+import type { FacilityContext } from "../serviceContext";
 import { buildBasis, getPricingSettings, listChildFacts } from "../statements/pricingService";
 
 function getEarlierDate(first: string, second: string): string {
@@ -32,7 +35,7 @@ function sumPayments(payments: Payment[]): number {
  * less `payments`. It is empty when that is unknown, with no signed agreement or with an earlier month not issued.
  */
 async function listAmountsDue(
-  context: ServiceContext,
+  context: FacilityContext,
   { childId, payerId, from, to }: SheetKey & { payerId: string },
   payments: Payment[],
   dates: string[],
@@ -68,22 +71,20 @@ async function listAmountsDue(
   });
 }
 
-/** A sheet goes to one household, so it has the lines of the first payer of its period. Null when nobody paid. */
-export async function deriveSheetPayments(context: ServiceContext, key: SheetKey): Promise<SheetPayments | null> {
-  if (!usesHomeProviderSheet(context.facility)) {
-    return null;
-  }
-  const childPayments = await paymentRepository.listPaymentsUntil(context.db, context, key.childId, key.to);
-  const payerId = childPayments.find(({ paidOn }) => paidOn >= key.from)?.payerId;
-  if (!payerId) {
-    return null;
-  }
+/** Returns the payments until `to` of each guardian who paid in the period. */
+async function listPaymentsByPayerId(
+  { db }: FacilityContext,
+  { childId, from, to }: SheetKey,
+): Promise<Map<string, Payment[]>> {
+  const paymentsByPayerId = groupItems(
+    await paymentRepository.listPaymentsUntil(db, childId, to),
+    ({ payerId }) => payerId,
+  );
+  return new Map([...paymentsByPayerId].filter(([, payments]) => payments.some(({ paidOn }) => paidOn >= from)));
+}
 
-  const payments = childPayments.filter((payment) => payment.payerId === payerId);
-  const weekStarts = listWeekStarts(key);
-  const weekEnds = weekStarts.map((weekStart) => getEarlierDate(addDays(weekStart, 6), key.to));
-  const amountsDue = await listAmountsDue(context, { ...key, payerId }, payments, weekEnds);
-  const weeks = weekStarts.map((weekStart, index) => {
+function buildWeeks(key: SheetKey, payments: Payment[], amountsDue: number[]): SheetPayments["weeks"] {
+  return listWeekStarts(key).map((weekStart, index) => {
     const weekPayments = payments.filter(({ paidOn }) => paidOn >= key.from && getWeekStart(paidOn) === weekStart);
     const dueCents = amountsDue[index];
     return {
@@ -93,5 +94,38 @@ export async function deriveSheetPayments(context: ServiceContext, key: SheetKey
       balance: dueCents === undefined ? null : dueCents / 100,
     };
   });
-  return { guardianId: payerId, weeks };
+}
+
+/** Returns the lines of each guardian who paid in the period. */
+export async function deriveSheetPayments(context: FacilityContext, key: SheetKey): Promise<SheetPayments[]> {
+  if (!usesHomeProviderSheet(context.facility)) {
+    return [];
+  }
+  const weekEnds = listWeekStarts(key).map((weekStart) => getEarlierDate(addDays(weekStart, 6), key.to));
+  const payerLines: SheetPayments[] = [];
+  for (const [payerId, payments] of await listPaymentsByPayerId(context, key)) {
+    const amountsDue = await listAmountsDue(context, { ...key, payerId }, payments, weekEnds);
+    payerLines.push({ guardianId: payerId, weeks: buildWeeks(key, payments, amountsDue) });
+  }
+  return payerLines;
+}
+
+/** False when a payer has no sheet, or when the payments that `sheet` derives have changed. It ignores balances. */
+export async function hasCurrentPayments(context: FacilityContext, sheet: StoredSheet): Promise<boolean> {
+  if (!usesHomeProviderSheet(context.facility)) {
+    return true;
+  }
+  const paymentsByPayerId = await listPaymentsByPayerId(context, sheet);
+  const sheetPayerIds = await sheetRepository.listSheetPayerIds(context.db, sheet);
+  if ([...paymentsByPayerId.keys()].some((payerId) => !sheetPayerIds.includes(payerId))) {
+    return false;
+  }
+  if (!sheet.payments || !sheet.hasDerivedPayments) {
+    return true;
+  }
+  const { guardianId, weeks } = sheet.payments;
+  return isDeepStrictEqual(
+    weeks.map((week) => ({ ...week, balance: null })),
+    buildWeeks(sheet, paymentsByPayerId.get(guardianId) ?? [], []),
+  );
 }

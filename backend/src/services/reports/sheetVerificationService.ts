@@ -56,7 +56,7 @@ async function updateOutdatedState(context: FacilityContext, { childId, document
   }
 }
 
-/** Marks a sheet as outdated when its fingerprint differs from the data, and as current when the change is reverted. */
+/** Marks a sheet as outdated when it differs from the data, and as current when the change is reverted. */
 export async function verifySheet(context: SystemContext, payload: unknown): Promise<void> {
   const { documentId } = payloadSchema.parse(payload);
   const sheet = await sheetRepository.findSheetByDocument(context.db, documentId);
@@ -72,9 +72,13 @@ export async function verifySheet(context: SystemContext, payload: unknown): Pro
   }
 }
 
-/** Call it when an outdated sheet is regenerated or archived, so that the notification of its period can end. */
-export async function enqueueSheetVerification({ db, facility }: FacilityContext, documentId: string): Promise<void> {
-  await enqueueJobs(db, VERIFY_SHEET_JOB, [{ documentId }], { facilityId: facility.id });
+/** Also call it when an outdated sheet is regenerated or archived, so that the notification of its period can end. */
+export async function enqueueSheetVerification(
+  { db, facility }: FacilityContext,
+  ...documentIds: string[]
+): Promise<void> {
+  const payloads = documentIds.map((documentId) => ({ documentId }));
+  await enqueueJobs(db, VERIFY_SHEET_JOB, payloads, { facilityId: facility.id });
 }
 
 /** A provisional sheet also becomes outdated with no write, when a day or its period ends. */

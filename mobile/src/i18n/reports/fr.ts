@@ -17,7 +17,7 @@ export const fr = {
     notExpected: "Cet enfant n’a ni jour prévu ni présence pendant cette période.",
     notEnded: "La période n’est pas terminée. Vous pourrez signer à partir du {{date}}.",
     outdated:
-      "Les présences ont changé. Les versions signées sont conservées, mais il faut signer et envoyer de nouveau.",
+      "Il y a eu un changement après l’envoi. Les versions signées sont conservées, mais il faut signer et envoyer de nouveau.",
     outdatedCount_one: "{{count}} fiche d’assiduité à signer de nouveau",
     outdatedCount_other: "{{count}} fiches d’assiduité à signer de nouveau",
     notGenerated: "À produire",
@@ -29,6 +29,7 @@ export const fr = {
     filters: { all: "Toutes", unsigned: "Non signées", signed: "Signées" },
     emptyFilters: { unsigned: "Toutes les familles ont signé", signed: "Aucune famille n’a encore signé" },
     providerSignatureMissing: "Votre signature manque",
+    paidBy: "Paiements faits par {{name}}",
     signedBy: "Signature : {{names}}",
     issues: "À corriger d’abord ({{count}})",
     issueKinds: { open_visit: "Départ manquant", conflict: "Conflit à vérifier" },
@@ -103,7 +104,7 @@ export const fr = {
   errors: {
     SHEET_PERIOD_TOO_LONG: "Choisissez une période de 31 jours au plus.",
     SHEET_PERIOD_NOT_ENDED: "On ne peut pas signer avant la fin de la période.",
-    SHEET_OUTDATED: "Les présences ont changé. La direction doit d’abord produire une nouvelle version.",
+    SHEET_OUTDATED: "Ce document n’est plus à jour. La direction doit d’abord produire une nouvelle version.",
     SHEET_BATCH_RUNNING: "Une préparation est déjà en cours pour cette période. Réessayez dans un instant.",
     SHEET_PERIOD_EMPTY: "Il n’y a rien à produire pour cette période.",
     DASHBOARD_PERIOD_TOO_LONG: "Choisissez une période d’un an au plus.",

@@ -49,7 +49,7 @@ it("opens the period of an outdated attendance sheet", async () => {
 
   await pressButton(/^1 attendance sheet to sign again/);
 
-  expect(await screen.findByText(/^Attendance has changed/)).toBeOnTheScreen();
+  expect(await screen.findByText(/^Something changed after sending/)).toBeOnTheScreen();
 });
 
 it("lists a pickup request before the other alerts", async () => {

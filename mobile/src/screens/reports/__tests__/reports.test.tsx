@@ -124,7 +124,7 @@ describe("attendance sheets", () => {
 
     await openManagerScreen(fixture, "Attendance sheets");
 
-    expect(await screen.findByText(/^Attendance has changed/)).toBeOnTheScreen();
+    expect(await screen.findByText(/^Something changed after sending/)).toBeOnTheScreen();
   });
 
   it("offers no merged PDF while one of the sheets is outdated", async () => {

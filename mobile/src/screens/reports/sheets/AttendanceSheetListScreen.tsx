@@ -9,6 +9,7 @@ import {
 } from "@nidelle/contracts";
 import { useState, type ReactElement } from "react";
 import { useTranslation } from "react-i18next";
+import { View } from "react-native";
 import { useGroups } from "../../../api/facility";
 import { useSheetOverview, useSheetSettings } from "../../../api/reports";
 import { useApiClient } from "../../../api/useApi";
@@ -34,6 +35,7 @@ import { SheetIssueSection } from "./SheetIssueSection";
 import { SheetNotices } from "./SheetNotices";
 import { SheetPeriodLoader } from "./SheetPeriodLoader";
 import { SheetPeriodPicker } from "./SheetPeriodPicker";
+import { listDistinctChildren } from "./sheetStatus";
 
 /** `overview.sheets` has only the sheets that match `selection`. */
 function SelectionSummary({
@@ -108,7 +110,7 @@ function SheetList({ period }: { period: DatePeriod }): ReactElement {
     <SplitView detail={detail}>
       <QueryList
         query={overviewQuery}
-        items={listedSheets}
+        items={listDistinctChildren(listedSheets)}
         selectedId={selectedId}
         emptyState={{ icon: "calendar-outline", ...emptyTexts }}
         isSearching={sheets.length > 0 && searchText !== ""}
@@ -136,7 +138,19 @@ function SheetList({ period }: { period: DatePeriod }): ReactElement {
             )}
           </>
         }
-        renderItem={(sheet) => <ChildSheetRow sheet={sheet} onPress={() => openDetail(sheet.id)} />}
+        renderItem={(child) => (
+          <View className="gap-2">
+            {listedSheets
+              .filter(({ id }) => id === child.id)
+              .map((sheet) => (
+                <ChildSheetRow
+                  key={sheet.document?.id ?? child.id}
+                  sheet={sheet}
+                  onPress={() => openDetail(child.id)}
+                />
+              ))}
+          </View>
+        )}
       />
     </SplitView>
   );

@@ -5,7 +5,7 @@ import {
   type ChildSheet,
   type DatePeriod,
 } from "@nidelle/contracts";
-import type { ReactElement } from "react";
+import { Fragment, type ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { useSheetOverview } from "../../../api/reports";
 import { useEndpointMutation } from "../../../api/useEndpoint";
@@ -25,18 +25,22 @@ import { SheetIssueSection } from "./SheetIssueSection";
 import { SheetNotices } from "./SheetNotices";
 import { hasCurrentDocument, needsSending } from "./sheetStatus";
 
+interface ChildSheetPanelProps {
+  childId: string;
+  period: DatePeriod;
+}
+
 function SheetActions({ sheet, period }: { sheet: ChildSheet; period: DatePeriod }): ReactElement {
   const { t } = useTranslation("reports");
   const navigation = useAppNavigation();
-  const { facility } = useSession();
   const { showError } = useToast();
   const generateSheet = useEndpointMutation(reportEndpoints.generateSheet);
-  const canSend = hasPeriodEnded(period, useToday()) && needsSending(sheet);
   const { document } = sheet;
   const sheetKey = { childId: sheet.id, ...period };
 
+  /** Generating returns the first payer's document, which can be another sheet of the child. */
   function openPreview({ id }: { id: string }): void {
-    navigation.navigate("DocumentPreview", { documentId: id });
+    navigation.navigate("DocumentPreview", { documentId: document?.id ?? id });
   }
 
   return (
@@ -51,24 +55,6 @@ function SheetActions({ sheet, period }: { sheet: ChildSheet; period: DatePeriod
           isLoading={generateSheet.isPending}
           onPress={() => generateSheet.mutate({ body: sheetKey }, { onSuccess: openPreview, onError: showError })}
         />
-      )}
-      {canSend && (
-        <Button
-          variant="tonal"
-          icon="create-outline"
-          label={t("sheets.send")}
-          onPress={() => navigation.navigate("SheetSignature", sheetKey)}
-        />
-      )}
-      {usesHomeProviderSheet(facility) && (
-        <Card>
-          <ListRow
-            leading={<IconTile name="wallet" tone="documents" />}
-            title={t("payments.title")}
-            subtitle={t(sheet.hasTypedPayments ? "payments.typedHint" : "payments.hint")}
-            onPress={() => navigation.navigate("Billing", { childId: sheet.id })}
-          />
-        </Card>
       )}
       {sheet.hasTypedPayments && (
         <DestructiveButton
@@ -92,25 +78,62 @@ function SheetActions({ sheet, period }: { sheet: ChildSheet; period: DatePeriod
   );
 }
 
-export function ChildSheetPanel({ childId, period }: { childId: string; period: DatePeriod }): ReactElement {
+/** The actions that apply to all of a child's `sheets`. */
+function ChildActions({ childId, period, sheets }: ChildSheetPanelProps & { sheets: ChildSheet[] }): ReactElement {
+  const { t } = useTranslation("reports");
+  const navigation = useAppNavigation();
+  const { facility } = useSession();
+  const canSend = hasPeriodEnded(period, useToday()) && sheets.some(needsSending);
+  const hasTypedPayments = sheets.some((sheet) => sheet.hasTypedPayments);
+  return (
+    <>
+      {canSend && (
+        <Button
+          variant="tonal"
+          icon="create-outline"
+          label={t("sheets.send")}
+          onPress={() => navigation.navigate("SheetSignature", { childId, ...period })}
+        />
+      )}
+      {usesHomeProviderSheet(facility) && (
+        <Card>
+          <ListRow
+            leading={<IconTile name="wallet" tone="documents" />}
+            title={t("payments.title")}
+            subtitle={t(hasTypedPayments ? "payments.typedHint" : "payments.hint")}
+            onPress={() => navigation.navigate("Billing", { childId })}
+          />
+        </Card>
+      )}
+    </>
+  );
+}
+
+export function ChildSheetPanel({ childId, period }: ChildSheetPanelProps): ReactElement {
   const { t } = useTranslation("reports");
   return (
     <QueryContent query={useSheetOverview(period)}>
-      {({ sheets, issues, longHalfDays }) => {
-        const sheet = sheets.find(({ id }) => id === childId);
-        if (!sheet) {
+      {({ sheets: periodSheets, issues, longHalfDays }) => {
+        const sheets = periodSheets.filter(({ id }) => id === childId);
+        if (sheets.length === 0) {
           return <Notice tone="primary" message={t("sheets.notExpected")} />;
         }
         return (
           <>
-            <ChildSheetRow sheet={sheet} />
-            <SheetNotices period={period} sheets={[sheet]} />
-            {!sheet.hasEligibleGuardian && (
-              <Notice tone="warning" message={t(sheet.payments ? "sheets.noPayerHint" : "sheets.noGuardianHint")} />
-            )}
+            <SheetNotices period={period} sheets={sheets} />
             <SheetIssueSection issues={issues.filter((issue) => issue.childId === childId)} />
-            <LongHalfDaySection sheets={[sheet]} days={longHalfDays} />
-            <SheetActions sheet={sheet} period={period} />
+            <LongHalfDaySection sheets={sheets} days={longHalfDays} />
+            {sheets.map((sheet, index) => (
+              // Generating changes the document and the payer. A key from either would unmount the pending mutation.
+              <Fragment key={index}>
+                <ChildSheetRow sheet={sheet} />
+                {!sheet.hasEligibleGuardian && (
+                  <Notice tone="warning" message={t(sheet.payments ? "sheets.noPayerHint" : "sheets.noGuardianHint")} />
+                )}
+                <SheetActions sheet={sheet} period={period} />
+              </Fragment>
+            ))}
+            <ChildActions childId={childId} period={period} sheets={sheets} />
           </>
         );
       }}

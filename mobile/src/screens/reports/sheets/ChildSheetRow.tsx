@@ -9,15 +9,19 @@ import { DocumentStateBadge } from "../../../components/documents/DocumentStateB
 
 export function ChildSheetRow({ sheet, onPress }: { sheet: ChildSheet; onPress?: () => void }): ReactElement {
   const { t } = useTranslation("reports");
-  const { childName, document } = sheet;
+  const { childName, payerName, document } = sheet;
   const signerNames = document?.signers.filter((signer) => signer.signedAt).map((signer) => signer.name) ?? [];
   const lacksProviderSignature = hasCurrentSignature(sheet, "guardian") && !hasCurrentSignature(sheet, "manager");
+  const subtitleLines = [
+    payerName && t("sheets.paidBy", { name: payerName }),
+    signerNames.length > 0 && t("sheets.signedBy", { names: signerNames.join(", ") }),
+  ];
   return (
     <Card>
       <ListRow
         leading={<Avatar personId={sheet.id} name={childName} />}
         title={childName}
-        subtitle={signerNames.length > 0 ? t("sheets.signedBy", { names: signerNames.join(", ") }) : null}
+        subtitle={subtitleLines.filter(Boolean).join("\n") || null}
         onPress={onPress}
       >
         {document ? (

@@ -8,6 +8,7 @@ import { Section } from "../../../components/layout/Section";
 import { ListRow } from "../../../components/ListRow";
 import { useFormatters } from "../../../i18n/useFormatters";
 import { useAppNavigation } from "../../../routing/useAppNavigation";
+import { listDistinctChildren } from "./sheetStatus";
 
 /** Shows a row for each child of `sheets` who has one of `days`. */
 export function LongHalfDaySection({
@@ -20,7 +21,7 @@ export function LongHalfDaySection({
   const { t } = useTranslation("reports");
   const navigation = useAppNavigation();
   const { formatDate } = useFormatters();
-  const children = sheets
+  const children = listDistinctChildren(sheets)
     .map(({ id, childName }) => ({ id, childName, childDays: days.filter(({ childId }) => childId === id) }))
     .filter(({ childDays }) => childDays.length > 0);
   if (children.length === 0) {

@@ -22,7 +22,7 @@ import { useFormatters } from "../../../i18n/useFormatters";
 import type { ScreenProps, SheetSignatureParams } from "../../../routing/screenParams";
 import { useAppNavigation } from "../../../routing/useAppNavigation";
 import { SignatureControl } from "../../../components/documents/SignatureControl";
-import { needsSending } from "./sheetStatus";
+import { listDistinctChildren, needsSending } from "./sheetStatus";
 
 function isSheetSelected(sheet: ChildSheet, params: SheetSignatureParams): boolean {
   return params.childId ? sheet.id === params.childId : matchesSheetFilter(sheet, params) && needsSending(sheet);
@@ -60,8 +60,8 @@ export function SheetSignatureScreen({ route }: ScreenProps<"SheetSignature">): 
   const startBatch = useEndpointMutation(reportEndpoints.startSheetBatch);
   const [signature, setSignature] = useState<SignatureInput>({});
   const { from, to } = route.params;
-  const sheets =
-    useSheetOverview({ from, to }).data?.sheets.filter((sheet) => isSheetSelected(sheet, route.params)) ?? [];
+  const periodSheets = useSheetOverview({ from, to }).data?.sheets ?? [];
+  const sheets = listDistinctChildren(periodSheets.filter((sheet) => isSheetSelected(sheet, route.params)));
   const body = { from, to, childIds: sheets.map(({ id }) => id), ...signature };
 
   function leaveScreen(): void {

@@ -1,5 +1,10 @@
 import { hasCurrentSignature, isDocumentClosed, type ChildSheet } from "@nidelle/contracts";
 
+/** Retains one sheet of each child. A child has several when several guardians paid. */
+export function listDistinctChildren(sheets: ChildSheet[]): ChildSheet[] {
+  return [...new Map(sheets.map((sheet) => [sheet.id, sheet])).values()];
+}
+
 export function hasCurrentDocument({ document }: ChildSheet): boolean {
   return document !== null && !isDocumentClosed(document);
 }
