@@ -1,5 +1,6 @@
 import { z } from "zod";
 import { periodFieldsSchema } from "../absences/datePeriod";
+import { monthSchema } from "../common";
 import { CONTRIBUTION_ATTACHMENT_KINDS } from "../paperwork/contributions";
 import { pendingSignatureSchema } from "./documents";
 
@@ -22,5 +23,9 @@ export const documentHomeSectionSchema = z.object({
   unsignedCount: z.int(),
   /** The earliest period with sent attendance sheets that are outdated. Null unless the caller is a manager. */
   outdatedSheets: outdatedSheetSummarySchema.nullable(),
+  /** For a manager, a period that has just ended and has no sent sheet. */
+  dueSheetPeriod: periodFieldsSchema.nullable(),
+  /** For a manager, a month that has just ended, with a signed agreement and no issued statement. */
+  dueStatementMonth: monthSchema.nullable(),
 });
 export type DocumentHomeSection = z.infer<typeof documentHomeSectionSchema>;

@@ -13,6 +13,7 @@ export const en: typeof fr = {
     notExpected: "This child had no scheduled day or visit in this period.",
     notEnded: "The period is not over. You can sign from {{date}}.",
     outdated: "Something changed after sending. Signed versions are kept, but you need to sign and send again.",
+    homeTask: "Attendance sheets to send",
     outdatedCount_one: "{{count}} attendance sheet to sign again",
     outdatedCount_other: "{{count}} attendance sheets to sign again",
     notGenerated: "Not generated",

@@ -18,6 +18,7 @@ export const fr = {
     notEnded: "La période n’est pas terminée. Vous pourrez signer à partir du {{date}}.",
     outdated:
       "Il y a eu un changement après l’envoi. Les versions signées sont conservées, mais il faut signer et envoyer de nouveau.",
+    homeTask: "Fiches d’assiduité à envoyer",
     outdatedCount_one: "{{count}} fiche d’assiduité à signer de nouveau",
     outdatedCount_other: "{{count}} fiches d’assiduité à signer de nouveau",
     notGenerated: "À produire",

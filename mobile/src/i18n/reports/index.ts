@@ -9,6 +9,7 @@ export const reports: Translations<typeof fr> = {
     sheets: {
       title: "Feuilles de présence",
       name: "Feuille de présence",
+      homeTask: "Feuilles de présence à envoyer",
       outdatedCount_one: "{{count}} feuille de présence à signer de nouveau",
       outdatedCount_other: "{{count}} feuilles de présence à signer de nouveau",
       notGenerated: "À générer",

@@ -3,6 +3,7 @@ import type { fr } from "./fr";
 export const en: typeof fr = {
   title: "Monthly statements",
   name: "Statement",
+  homeTask: "Statements to issue",
   empty: "No statements for this month",
   emptyHint: "Choose a month in which children were enrolled.",
   emptyFilter: "No statements with this status",
@@ -29,6 +30,7 @@ export const en: typeof fr = {
     overlapping_agreements: "Overlapping agreements",
     exemption: "Exempt parent",
     uncovered_days: "Days with no agreement",
+    unbooked_days: "Unbooked day",
     unsigned_revision: "Unsigned change",
     missing_departure: "Missing departure",
   },
@@ -38,6 +40,7 @@ export const en: typeof fr = {
     exemption:
       "A parent is exempt from the contribution, but only on an agreement in their own name. Nothing was deducted here.",
     uncovered_days: "No signed agreement covers some of this month’s days of care. They are not charged.",
+    unbooked_days: "The child came on a day that the agreement does not book. To charge it, add a line.",
     unsigned_revision: "The parent has not signed the latest change. The amount follows the signed version.",
     missing_departure: "A departure was not recorded. The hours of that visit are not counted.",
   },

@@ -1,6 +1,7 @@
 export const fr = {
   title: "Relevés du mois",
   name: "Relevé",
+  homeTask: "Relevés à émettre",
   empty: "Aucun relevé pour ce mois",
   emptyHint: "Choisissez un mois où des enfants étaient inscrits.",
   emptyFilter: "Aucun relevé dans cet état",
@@ -28,6 +29,7 @@ export const fr = {
     overlapping_agreements: "Ententes qui se chevauchent",
     exemption: "Parent exempté",
     uncovered_days: "Jours sans entente",
+    unbooked_days: "Présence non réservée",
     unsigned_revision: "Modification non signée",
     missing_departure: "Départ manquant",
   },
@@ -38,6 +40,7 @@ export const fr = {
       "Un parent est exempté de la contribution, mais seulement pour une entente à son nom. Rien n’est déduit ici.",
     uncovered_days:
       "Des jours de garde de ce mois ne sont couverts par aucune entente signée. Ils ne sont pas facturés.",
+    unbooked_days: "L’enfant est venu un jour qui n’était pas réservé. Pour le facturer, ajoutez une ligne.",
     unsigned_revision: "Le parent n’a pas signé la dernière modification. Le montant suit la version signée.",
     missing_departure: "Un départ n’a pas été noté. Les heures de cette présence ne sont pas comptées.",
   },
