@@ -88,6 +88,13 @@ describe("drafts", () => {
   it.each([
     ["overlapping_agreements", (fixture) => createSignedAgreement(fixture, { startDate: "2027-02-20" })],
     ["uncovered_days", (fixture) => signRevision(fixture, { endDate: "2027-02-12" })],
+    [
+      "unbooked_days",
+      async (fixture) => {
+        await createPastVisit(fixture, "2027-02-02", "08:00", "16:00");
+        await signRevision(fixture, { schedule: { monday: "full" } });
+      },
+    ],
     ["missing_departure", (fixture) => createPastVisit(fixture, "2027-02-02", "08:00", null)],
   ])("has flag=%s", async (expectedFlag, prepareChild) => {
     const fixture = await createBilledChild();

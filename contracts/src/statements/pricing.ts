@@ -52,6 +52,7 @@ export interface PricedMonth {
   coveredDayCount: number;
   /** A visit with no departure adds no time. */
   openVisitDates: string[];
+  hasUnbookedVisit: boolean;
 }
 
 /** Minutes since local midnight. */
@@ -261,5 +262,6 @@ export function priceMonth(facts: PricingFacts): PricedMonth {
     billedCare: terms && sumBilledCare(lines, days),
     coveredDayCount: days.length,
     openVisitDates: days.filter((day) => day.hasOpenVisit).map((day) => day.date),
+    hasUnbookedVisit: days.some((day) => day.state === "unbooked" && day.attendedHalfCount > 0),
   };
 }

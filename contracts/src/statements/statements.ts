@@ -84,6 +84,7 @@ export const STATEMENT_FLAGS = [
   "overlapping_agreements",
   "exemption",
   "uncovered_days",
+  "unbooked_days",
   "unsigned_revision",
   "missing_departure",
 ] as const;

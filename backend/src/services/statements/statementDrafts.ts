@@ -85,11 +85,14 @@ function buildFeeDrafts(childMonth: ChildMonth): Draft[] {
 
   return unissuedAgreements.flatMap((agreement) => {
     const basis = buildBasis(settings, agreement, agreements);
-    const { figures, lines, billedCare, coveredDayCount, openVisitDates } = priceMonth({ ...child, ...basis, month });
+    const pricedMonth = priceMonth({ ...child, ...basis, month });
+    const { figures, lines, billedCare, coveredDayCount, openVisitDates, hasUnbookedVisit } = pricedMonth;
     const conditions: Partial<Record<StatementFlag, boolean>> = {
       overlapping_agreements: agreements.some((other) => dates.some((date) => overlapsOnDate(agreement, other, date))),
       exemption: isExempt && !agreement.exemptPeriods?.length,
       uncovered_days: uncoveredDates.some((date) => isCareDate(child, date)),
+      // An hourly fee charges such a visit as time outside the contract.
+      unbooked_days: hasUnbookedVisit && agreement.terms.feeUnit !== "hour",
       unsigned_revision: agreement.hasUnsignedRevision,
       missing_departure: openVisitDates.some((date) => date < today),
     };
