@@ -1,7 +1,13 @@
 import { randomUUID } from "node:crypto";
 import { createReadStream } from "node:fs";
 import { Readable } from "node:stream";
-import { hasCompleteTags, MEDIA_KINDS_BY_PURPOSE, type Media, type UploadMediaInput } from "@nidelle/contracts";
+import {
+  getLocalDate,
+  hasCompleteTags,
+  MEDIA_KINDS_BY_PURPOSE,
+  type Media,
+  type UploadMediaInput,
+} from "@nidelle/contracts";
 import { DomainError } from "../../domainError";
 import { processUpload, type ProcessedUpload, type ReceivedUpload } from "../../media/uploadProcessing";
 import { lockChildrenForWrite } from "../../policies/childPolicy";
@@ -54,6 +60,17 @@ async function recordUpload(context: ServiceContext, newMedia: NewMedia, childId
   return media;
 }
 
+/** A gallery item that was shared offline belongs to that day, unless the day is too old for a replay. */
+function getCreationTime({ replay, clock, facility, today }: ServiceContext, { purpose }: UploadMediaInput): Date {
+  if (replay && purpose === "gallery") {
+    const queueDate = getLocalDate(replay.queuedAt, facility.timezone);
+    if ([today, ...replay.accessDates].includes(queueDate)) {
+      return replay.queuedAt;
+    }
+  }
+  return clock.getCurrentTime();
+}
+
 /**
  * Validates, sanitizes and stores an upload. `context` must have no transaction, because processing a video takes
  * seconds: only the rows are written inside `runTransaction`.
@@ -73,6 +90,7 @@ export async function uploadMedia(
   const isSignable = input.purpose === "document" && processedUpload.kind === "document";
   const isUnreadable = isSignable && !(await runWorkerTask(context, "isReadablePdf", processedUpload.filePath));
   const storedFile = await storeFiles(context, processedUpload);
+  const createdAt = getCreationTime(context, input);
   const newMedia: NewMedia = {
     ...storedFile,
     id: input.id ?? randomUUID(),
@@ -82,8 +100,8 @@ export async function uploadMedia(
     caption: input.caption,
     uploadSha256: upload.sha256,
     createdBy: context.actor.id,
-    createdAt: context.clock.getCurrentTime(),
-    date: context.today,
+    createdAt,
+    date: getLocalDate(createdAt, context.facility.timezone),
     isUnattached: input.purpose !== "gallery",
     isUntagged: storedFile.kind !== "document" && !hasCompleteTags(input),
     hasOtherChild: input.hasOtherChild,

@@ -74,7 +74,7 @@ export const en: typeof fr = {
   form: {
     title: "Edit details",
     audience: "Share with",
-    groupAudience: "{{name}} group",
+    groupAudience: "Group: {{name}}",
     taggedFamilies: "Selected children’s families",
     allFamilies: "All families",
     caption: "Caption (optional)",

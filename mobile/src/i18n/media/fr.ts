@@ -72,7 +72,7 @@ export const fr = {
   form: {
     title: "Modifier les détails",
     audience: "Partager avec",
-    groupAudience: "Groupe {{name}}",
+    groupAudience: "Groupe : {{name}}",
     taggedFamilies: "Familles des enfants cochés",
     allFamilies: "Toutes les familles",
     caption: "Légende (facultative)",

@@ -26,7 +26,7 @@ async function pickGalleryFiles(educator, pickedFiles) {
   const device = await launchSignedInApp(server, educator);
   device.adapters.media.pickFiles.mockResolvedValueOnce(pickedFiles);
   await openMenuEntry("Photos and videos");
-  await screen.findByRole("radio", { name: "Papillons group" });
+  await screen.findByRole("radio", { name: "Group: Papillons" });
   await pressButton("Add photos");
   await pressButton("Choose from library");
   return device;
