@@ -2,15 +2,17 @@ import type { Endpoint, EndpointRequest, EndpointResponse, Page } from "@nidelle
 import {
   useInfiniteQuery,
   useMutation,
+  usePrefetchInfiniteQuery,
   useQuery,
   useQueryClient,
   type InfiniteData,
+  type QueryKey,
   type QueryMeta,
   type UseInfiniteQueryResult,
   type UseMutationResult,
   type UseQueryResult,
 } from "@tanstack/react-query";
-import type { RequestOptions } from "./apiClient";
+import type { ApiClient, RequestOptions } from "./apiClient";
 import {
   buildListOptions,
   buildQueryKey,
@@ -49,21 +51,41 @@ function flattenPages<Item>(data: InfiniteData<Page<Item>>): Item[] {
   return data.pages.flatMap((page) => page.items);
 }
 
+interface PagesOptions<Item> {
+  queryKey: QueryKey;
+  meta: QueryMeta;
+  queryFn(context: { pageParam: string | null }): Promise<Page<Item>>;
+  initialPageParam: string | null;
+  getNextPageParam(page: Page<Item>): string | null;
+}
+
+function buildPagesOptions<E extends ListEndpoint>(
+  api: ApiClient,
+  endpoint: E,
+  request: EndpointRequest<E>,
+  meta?: QueryMeta,
+): PagesOptions<ListItem<E>> {
+  return {
+    queryKey: buildQueryKey(endpoint, request, "pages"),
+    meta: { ...buildQueryMeta(endpoint, "pages"), ...meta },
+    queryFn: ({ pageParam }) => fetchPage(api, endpoint, request, { cursor: pageParam }),
+    initialPageParam: null,
+    getNextPageParam: (page) => page.nextCursor,
+  };
+}
+
 /** A list that grows with history. QueryList requests the next page as the user scrolls. */
 export function useEndpointPages<E extends ListEndpoint>(
   endpoint: E,
   request: EndpointRequest<E>,
   meta?: QueryMeta,
 ): UseInfiniteQueryResult<ListItem<E>[]> {
-  const api = useApiClient();
-  return useInfiniteQuery({
-    queryKey: buildQueryKey(endpoint, request, "pages"),
-    meta: { ...buildQueryMeta(endpoint, "pages"), ...meta },
-    queryFn: ({ pageParam }) => fetchPage(api, endpoint, request, { cursor: pageParam }),
-    initialPageParam: null as string | null,
-    getNextPageParam: (page) => page.nextCursor,
-    select: flattenPages,
-  });
+  return useInfiniteQuery({ ...buildPagesOptions(useApiClient(), endpoint, request, meta), select: flattenPages });
+}
+
+/** Caches the first page of useEndpointPages unless it is cached. A change to the resource does not refetch it. */
+export function usePrefetchEndpointPages<E extends ListEndpoint>(endpoint: E, request: EndpointRequest<E>): void {
+  usePrefetchInfiniteQuery(buildPagesOptions(useApiClient(), endpoint, request));
 }
 
 /** A write that refetches the endpoint's resource when it succeeds. */

@@ -1,13 +1,16 @@
+import { messageEndpoints } from "@nidelle/contracts";
 import { useQueryClient } from "@tanstack/react-query";
 import type { ReactElement, ReactNode } from "react";
 import { applyPresence, applyReadReceipt, insertCachedMessage, replaceCachedMessage } from "../api/messages/cache";
 import { useDefaultConversations } from "../api/messages/queries";
+import { usePrefetchEndpointPages } from "../api/useEndpoint";
 import { HomeFetchGate } from "../offline/HomeFetchGate";
 import { useFrameListener } from "../realtime/useSocket";
 
-/** Caches the default conversations, so that one that was never opened can be written to offline. */
-function DefaultConversationPrefetcher(): null {
+/** Caches the default and the latest conversations, so that one that was never opened can be written to offline. */
+function ConversationPrefetcher(): null {
   useDefaultConversations();
+  usePrefetchEndpointPages(messageEndpoints.listConversations, { query: {} });
   return null;
 }
 
@@ -38,7 +41,7 @@ export function MessagesProvider({ children }: { children: ReactNode }): ReactEl
   return (
     <>
       <HomeFetchGate>
-        <DefaultConversationPrefetcher />
+        <ConversationPrefetcher />
       </HomeFetchGate>
       {children}
     </>
