@@ -1,7 +1,7 @@
 import { randomUUID } from "node:crypto";
-import type { RequestHandler } from "express";
+import type { Request, RequestHandler, Response } from "express";
 import type { Logger } from "pino";
-import { pinoHttp, type StdSerializedResults } from "pino-http";
+import { pinoHttp } from "pino-http";
 
 /** Headers and query strings are omitted, because they carry tokens, invitation codes and search text. */
 export function createRequestLogger(logger: Logger): RequestHandler {
@@ -12,9 +12,10 @@ export function createRequestLogger(logger: Logger): RequestHandler {
       response.setHeader("X-Request-Id", requestId);
       return requestId;
     },
+    wrapSerializers: false,
     serializers: {
-      req: ({ id, method, url }: StdSerializedResults["req"]) => ({ id, method, path: url.split("?")[0] }),
-      res: ({ statusCode }: StdSerializedResults["res"]) => ({ statusCode }),
+      req: ({ id, method, url }: Request) => ({ id, method, path: url.split("?")[0] }),
+      res: ({ statusCode }: Response) => ({ statusCode }),
     },
   });
 }

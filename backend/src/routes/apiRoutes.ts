@@ -31,7 +31,7 @@ import { statementController } from "../controllers/statementController";
 import { buildBatchRoutes } from "./batchRoute";
 import { buildRoutes, createRouter } from "./mountEndpoint";
 
-const routes = [
+const areaRoutes = [
   ...buildRoutes(contracts.absenceEndpoints, absenceController),
   ...buildRoutes(contracts.accountEndpoints, accountController),
   ...buildRoutes(contracts.announcementEndpoints, announcementController),
@@ -65,8 +65,7 @@ const routes = [
   ...buildRoutes(contracts.statementEndpoints, statementController),
 ];
 
+export const routes = [...buildBatchRoutes(areaRoutes), ...areaRoutes];
+
 export const publicRouter = createRouter(routes.filter(({ endpoint }) => endpoint.roles === "public"));
-export const authenticatedRouter = createRouter([
-  ...buildBatchRoutes(routes),
-  ...routes.filter(({ endpoint }) => endpoint.roles !== "public"),
-]);
+export const authenticatedRouter = createRouter(routes.filter(({ endpoint }) => endpoint.roles !== "public"));

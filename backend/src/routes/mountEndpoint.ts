@@ -1,5 +1,5 @@
 import { getSuccessStatus, type Endpoint, type EndpointInput, type Role } from "@nidelle/contracts";
-import { Router, type Request, type Response } from "express";
+import { Router, type Request, type RequestHandler, type Response } from "express";
 import type { Controller, Controllers } from "../controllers/controller";
 import { authorizeSession } from "../middleware/authentication";
 import { runQueueableWrite, type QueueableWrite } from "../middleware/queuedWrites";
@@ -93,9 +93,25 @@ function mountEndpoint(router: Router, route: Route): void {
   router[ROUTER_METHODS[method]](path, [...guards, handleRequest]);
 }
 
-/** Routes match in order, so a literal path such as `/portraits/progress` must precede `/portraits/:id`. */
-export function createRouter(routes: Route[]): Router {
-  const router = Router();
-  routes.forEach((route) => mountEndpoint(router, route));
-  return router;
+/** In lower case, because Express matches paths case-insensitively. */
+function getFirstSegment(path: string): string | undefined {
+  return path.split("/")[1]?.toLowerCase();
+}
+
+/**
+ * An Express router tries its routes in order, so each first path segment has its own router. A literal path such as
+ * `/portraits/progress` must precede `/portraits/:id`.
+ */
+export function createRouter(routes: Route[]): RequestHandler {
+  const routersBySegment = new Map<string | undefined, Router>();
+  for (const route of routes) {
+    const segment = getFirstSegment(route.endpoint.path);
+    const router = routersBySegment.get(segment) ?? Router();
+    mountEndpoint(router, route);
+    routersBySegment.set(segment, router);
+  }
+  return (request, response, next) => {
+    const router = routersBySegment.get(getFirstSegment(request.path));
+    return router ? router(request, response, next) : next();
+  };
 }

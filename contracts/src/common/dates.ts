@@ -1,4 +1,4 @@
-import { DateTime, FixedOffsetZone } from "luxon";
+import { DateTime } from "luxon";
 import { getOffsetMinutes, getWallClockOffsetMinutes } from "./timezones";
 
 export const MINUTE_MS = 60_000;
@@ -11,24 +11,23 @@ export interface Clock {
   getCurrentTime(): Date;
 }
 
-function convertToZone(instant: Date | string, timezone: string): DateTime<true> {
+/** Returns the wall-clock time of `instant` in `timezone`, as an ISO string whose `Z` suffix is meaningless. */
+function formatWallClock(instant: Date | string, timezone: string): string {
   const instantMs = new Date(instant).getTime();
-  const zone = FixedOffsetZone.instance(getOffsetMinutes(instantMs, timezone));
-  const dateTime = DateTime.fromMillis(instantMs, { zone });
-  if (!dateTime.isValid) {
+  if (Number.isNaN(instantMs)) {
     throw new RangeError(`instant=${String(instant)} is invalid`);
   }
-  return dateTime;
+  return new Date(instantMs + getOffsetMinutes(instantMs, timezone) * MINUTE_MS).toISOString();
 }
 
 /** Returns the `YYYY-MM-DD` date of `instant` in `timezone`. */
 export function getLocalDate(instant: Date | string, timezone: string): string {
-  return convertToZone(instant, timezone).toISODate();
+  return formatWallClock(instant, timezone).slice(0, -"THH:mm:ss.sssZ".length);
 }
 
 /** Returns the `HH:mm` time of `instant` in `timezone`. */
 export function getLocalTime(instant: Date | string, timezone: string): string {
-  return convertToZone(instant, timezone).toISOTime().slice(0, "HH:mm".length);
+  return formatWallClock(instant, timezone).slice(-"HH:mm:ss.sssZ".length, -":ss.sssZ".length);
 }
 
 /** Returns the UTC instant of the wall-clock `time` on `date` in `timezone`. */
@@ -43,7 +42,7 @@ export function countMinutes(startAt: string, endAt: string): number {
 }
 
 export function addDays(date: string, dayCount: number): string {
-  return getLocalDate(DateTime.fromISO(date, { zone: "utc" }).plus({ days: dayCount }).toJSDate(), "utc");
+  return getLocalDate(new Date(Date.parse(date) + dayCount * DAY_MS), "utc");
 }
 
 export function getCalendarYear(date: string): number {

@@ -19,6 +19,15 @@ export interface Formatters {
   formatDateTime(instant: string): string;
 }
 
+/** Intl is slow, and a locale has only 1,440 clock times. */
+const clockTimeTexts = new Map<string, string>();
+
+function buildClockTimeText(time: string, locale: string): string {
+  const text = DateTime.fromISO(time, { zone: "utc", locale }).toLocaleString(DateTime.TIME_SIMPLE);
+  // Intl pads the hour for locale=fr-CA, but Québec usage is "8 h 05".
+  return locale === "fr-CA" ? text.replace(/^0(?=\d)/, "") : text;
+}
+
 /** Screens, emails and PDFs share these formatters, so that a date reads the same in all three. */
 export function createFormatters(locale: string, timezone: string): Formatters {
   function formatDate(date: string, style: keyof typeof DATE_STYLES = "long"): string {
@@ -28,9 +37,10 @@ export function createFormatters(locale: string, timezone: string): Formatters {
   }
 
   function formatClockTime(time: string): string {
-    const text = DateTime.fromISO(time, { zone: "utc", locale }).toLocaleString(DateTime.TIME_SIMPLE);
-    // Intl pads the hour for locale=fr-CA, but Québec usage is "8 h 05".
-    return locale === "fr-CA" ? text.replace(/^0(?=\d)/, "") : text;
+    const key = `${locale} ${time}`;
+    const text = clockTimeTexts.get(key) ?? buildClockTimeText(time, locale);
+    clockTimeTexts.set(key, text);
+    return text;
   }
 
   function formatTime(instant: string): string {
