@@ -1,8 +1,8 @@
 import type { AccidentDetails, AccidentReport, Page, PaperworkQuery } from "@nidelle/contracts";
 import sql, { type Sql } from "sql-template-tag";
 import type { DatabaseClient } from "../../db/databaseClient";
-import { queryPage } from "../../db/pagination";
-import type { AccessScope } from "../children/accessRepository";
+import { queryPage, queryPageByKeys, type SortOrder } from "../../db/pagination";
+import { buildAccessibleRowCondition, type AccessScope } from "../children/accessRepository";
 import {
   buildFilterCondition,
   selectPendingCount,
@@ -12,6 +12,7 @@ import {
 } from "./paperworkRepository";
 
 const TABLE = sql`accident_reports`;
+const LATEST_FIRST: SortOrder = { column: "at", direction: "DESC" };
 const IS_UNREVIEWED = sql`records.reviewed_at IS NULL`;
 
 /** A guardian who was invited after the report was filed can respond to it without having been notified. */
@@ -46,7 +47,11 @@ export async function listReports(
 ): Promise<Page<AccidentReport>> {
   const condition = await buildFilterCondition(db, scope, query, IS_UNREVIEWED);
   const selection = sql`${selectReadableRecords(scope, TABLE, COLUMNS)} AND ${condition}`;
-  return queryPage(db, selection, { column: "at", direction: "DESC" }, query);
+  const keys = sql`SELECT id, at FROM ${TABLE} WHERE ${buildAccessibleRowCondition(scope, TABLE)}`;
+  // A manager's page follows an index of the facility.
+  return scope.actor.role === "manager"
+    ? queryPage(db, selection, LATEST_FIRST, query)
+    : queryPageByKeys(db, { keys, selection }, LATEST_FIRST, query);
 }
 
 /** Omits the archived reports. `endAt` is exclusive. */
