@@ -27,7 +27,8 @@ export function useSafetyProfiles(expectedChildIds: string[] = []): UseQueryResu
   const options = buildListOptions(useApiClient(), mealEndpoints.listSafetyProfiles, { query: {} });
 
   const { data: profiles, dataUpdatedAt, refetch } = useQuery(options);
-  const missingChildIds = profiles && expectedChildIds.filter((childId) => !profiles.some(({ id }) => id === childId));
+  const loadedChildIds = new Set(profiles?.map(({ id }) => id));
+  const missingChildIds = profiles && expectedChildIds.filter((childId) => !loadedChildIds.has(childId));
   const missingChildKey = missingChildIds?.join();
   useEffect(() => {
     if (missingChildKey) {

@@ -2,13 +2,16 @@ import {
   advanceRoster,
   attendanceEndpoints,
   deriveAttendanceDay,
+  type LocationChange,
   type Roster,
   type RosterChild,
 } from "@nidelle/contracts";
 import type { UseQueryResult } from "@tanstack/react-query";
 import { useMemo } from "react";
 import { useToday } from "../../auth/useSession";
+import type { OutboxEntry } from "../../offline/outboxEntry";
 import { usePendingEntries } from "../../offline/useOutbox";
+import { memoizeBySource } from "../../utils/memoizeBySource";
 import { useHome } from "../home";
 import { applyPendingReports, usePendingReports, type PendingReports } from "../notices/outbox";
 import { applyPendingLocations, CHANGE_LOCATION } from "../rooms";
@@ -39,17 +42,33 @@ function getUnconfirmedArrivalId(
   return deriveAttendanceDay(events).openArrivalId === unconfirmedArrivalId ? unconfirmedArrivalId : null;
 }
 
-function applyPendingToRoster(roster: Roster, pending: PendingAttendance, reports: PendingReports): Roster {
-  const children = roster.children.map((child) => {
-    const day = { childId: child.id, date: roster.date, enrolledGroupId: child.groupId };
+interface LocalChanges {
+  today: string;
+  pending: PendingAttendance;
+  reports: PendingReports;
+  visitors: RosterChild[] | undefined;
+  locationChanges: OutboxEntry<LocationChange>[];
+}
+
+const applyPendingToChild = memoizeBySource(
+  (child: RosterChild, { date, pending, reports }: Pick<LocalChanges, "pending" | "reports"> & { date: string }) => {
+    const day = { childId: child.id, date, enrolledGroupId: child.groupId };
     const nextChild = {
       ...applyPendingReports(child, reports),
       events: applyPendingAttendance(child.events, day, pending).filter(isEffectiveEvent),
     };
     return { ...nextChild, unconfirmedArrivalId: getUnconfirmedArrivalId(nextChild, pending) };
-  });
-  return { ...roster, children };
-}
+  },
+);
+
+const buildLocalRoster = memoizeBySource((roster: Roster, changes: LocalChanges): Roster => {
+  const { today, pending, reports, visitors, locationChanges } = changes;
+  const dayRoster = applyPendingLocations(advanceRoster(roster, today), locationChanges, pending.timezone);
+  const children = addVisitorItems(dayRoster.children, visitors).map((child) =>
+    applyPendingToChild(child, { date: dayRoster.date, pending, reports }),
+  );
+  return { ...dayRoster, children };
+});
 
 /** Today's roster. It comes from Home, which is always cached, so that every screen has it offline. */
 export function useRoster(): LocalQuery<Roster> {
@@ -57,17 +76,13 @@ export function useRoster(): LocalQuery<Roster> {
   const today = useToday();
   const pending = usePendingAttendance(dataUpdatedAt);
   const reports = usePendingReports(dataUpdatedAt);
-  const visitors = usePendingVisitors(dataUpdatedAt);
+  const visitors = usePendingVisitors(dataUpdatedAt)?.children;
   const locationChanges = usePendingEntries(CHANGE_LOCATION, dataUpdatedAt);
   const roster = home?.roster;
-  const data = useMemo(() => {
-    if (!roster) {
-      return undefined;
-    }
-    const dayRoster = applyPendingLocations(advanceRoster(roster, today), locationChanges, pending.timezone);
-    const children = addVisitorItems(dayRoster.children, visitors?.children);
-    return applyPendingToRoster({ ...dayRoster, children }, pending, reports);
-  }, [roster, today, pending, reports, visitors, locationChanges]);
+  const data = useMemo(
+    () => roster && buildLocalRoster(roster, { today, pending, reports, visitors, locationChanges }),
+    [roster, today, pending, reports, visitors, locationChanges],
+  );
   return { data, error, dataUpdatedAt, refetch };
 }
 

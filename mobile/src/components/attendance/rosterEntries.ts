@@ -10,7 +10,9 @@ import {
   type RosterGroup,
 } from "@nidelle/contracts";
 import { useSession } from "../../auth/useSession";
-import { useStructuralSharing } from "../../utils/useStructuralSharing";
+import { memoizeBySource } from "../../utils/memoizeBySource";
+
+const NO_ENTRIES: RosterEntry[] = [];
 
 export interface RosterEntry extends RosterChild, ChildDaySummary {
   attendance: AttendanceDay;
@@ -18,23 +20,28 @@ export interface RosterEntry extends RosterChild, ChildDaySummary {
   location: RosterGroup | null;
 }
 
-function buildRosterEntries({ date, groups, closures, children }: Roster, facility: Facility): RosterEntry[] {
-  return children.map((child) => {
-    const { schedule, absences } = child;
-    const attendance = deriveAttendanceDay(child.events);
-    return {
-      ...child,
-      attendance,
-      ...summarizeChildDay({ date, today: date, facility, closures, schedule, absences, attendance }),
-      location: groups.find((group) => group.id === attendance.locationGroupId) ?? null,
-    };
-  });
-}
+type RosterDay = Pick<Roster, "date" | "groups" | "closures"> & { facility: Facility };
+
+const buildRosterEntry = memoizeBySource((child: RosterChild, day: RosterDay): RosterEntry => {
+  const { date, groups, closures, facility } = day;
+  const { schedule, absences } = child;
+  const attendance = deriveAttendanceDay(child.events);
+  return {
+    ...child,
+    attendance,
+    ...summarizeChildDay({ date, today: date, facility, closures, schedule, absences, attendance }),
+    location: groups.find((group) => group.id === attendance.locationGroupId) ?? null,
+  };
+});
+
+const buildRosterEntries = memoizeBySource(({ date, groups, closures, children }: Roster, facility: Facility) =>
+  children.map((child) => buildRosterEntry(child, { date, groups, closures, facility })),
+);
 
 /** An unchanged entry retains its object identity, so that its memoized tile does not re-render. */
 export function useRosterEntries(roster: Roster | undefined): RosterEntry[] {
   const { facility } = useSession();
-  return useStructuralSharing(roster ? buildRosterEntries(roster, facility) : []);
+  return roster ? buildRosterEntries(roster, facility) : NO_ENTRIES;
 }
 
 /** A group's roster has its enrolled children and the children who are located in its room. */

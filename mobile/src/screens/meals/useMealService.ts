@@ -34,6 +34,7 @@ export function useMealService(section: MealHomeSection | undefined, roster: Ros
   const profiles = useSafetyProfiles(entries.map(({ id }) => id)).data ?? [];
   const checks = usePlateChecks(section ?? { meals: [], checks: [] });
 
+  const loadedChildIds = new Set(profiles.map(({ id }) => id));
   const dayMeals = section?.meals.filter((meal) => meal.date === today) ?? [];
   const locations = entries.map((entry) => {
     const isPresent = roster?.date === today && entry.attendance.isPresent;
@@ -51,7 +52,7 @@ export function useMealService(section: MealHomeSection | undefined, roster: Ros
     dayMeals,
     currentMeals: listCurrentMeals(dayMeals, getLocalTime(currentTime, timezone)),
     locations,
-    unknownChildNames: entries.filter((entry) => !profiles.some(({ id }) => id === entry.id)).map(getFullName),
+    unknownChildNames: entries.filter(({ id }) => !loadedChildIds.has(id)).map(getFullName),
     listPlates: (meal) =>
       buildMealPlates({ meal, today, locations, profiles, checks }).sort(
         (first, second) => Number(second.isPresent) - Number(first.isPresent),

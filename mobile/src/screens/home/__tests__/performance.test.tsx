@@ -1,4 +1,4 @@
-import { createAttendanceEvent, createChild, createEnrolledChild } from "@nidelle/dev/testing/fixtures";
+import { createAttendanceEvent, createChild, createEnrolledChild, createGroup } from "@nidelle/dev/testing/fixtures";
 import { createLogbookItem } from "@nidelle/dev/testing/logbookFixtures";
 import { QueryClient } from "@tanstack/react-query";
 import { screen, waitFor } from "@testing-library/react-native";
@@ -102,4 +102,16 @@ it("re-renders only the child's tile after an attendance event", async () => {
 
   const renderedNames = renderSpy.mock.calls.map(([{ entry }]) => entry.firstName);
   expect(new Set(renderedNames)).toEqual(new Set(["Léa"]));
+});
+
+it("renders only the rooms near the viewport on a manager's Home", async () => {
+  const { managerClient, manager } = await createEnrolledChild(server);
+  for (let roomNumber = 10; roomNumber < 60; roomNumber += 1) {
+    await createGroup(managerClient, { name: `Groupe ${roomNumber}` });
+  }
+
+  await launchSignedInApp(server, manager);
+
+  expect(await screen.findByText("Groupe 10")).toBeOnTheScreen();
+  expect(screen.queryByText("Groupe 59")).not.toBeOnTheScreen();
 });

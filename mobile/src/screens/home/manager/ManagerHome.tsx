@@ -1,7 +1,7 @@
 import { joinDetails, type Home } from "@nidelle/contracts";
 import type { ReactElement } from "react";
 import { useTranslation } from "react-i18next";
-import { View } from "react-native";
+import { ScrollView, View } from "react-native";
 import { useHome } from "../../../api/home";
 import { useSession } from "../../../auth/useSession";
 import { useRosterEntries } from "../../../components/attendance/rosterEntries";
@@ -15,7 +15,7 @@ import { useHomeTasks } from "../useHomeTasks";
 import { useTaskColumnWidth } from "../useTaskColumnWidth";
 import { useTodayLabel } from "../useTodayLabel";
 import { LunchCard } from "./LunchCard";
-import { RoomSection } from "./RoomSection";
+import { RoomList } from "./RoomList";
 import { SetupChecklist } from "./SetupChecklist";
 
 export function ManagerHome({ home }: { home: Home }): ReactElement {
@@ -26,7 +26,8 @@ export function ManagerHome({ home }: { home: Home }): ReactElement {
   const todayLabel = useTodayLabel();
   const taskColumnWidth = useTaskColumnWidth();
   const entries = useRosterEntries(home.roster);
-  const staffCount = useRoomStates().flatMap(({ staff }) => staff).length;
+  const rooms = useRoomStates();
+  const staffCount = rooms.flatMap(({ staff }) => staff).length;
   const tasks = useHomeTasks(home);
 
   const isEmpty = home.paperwork.missingSetupSteps.includes("children");
@@ -39,32 +40,47 @@ export function ManagerHome({ home }: { home: Home }): ReactElement {
   // In one column the rooms can fill the screen, so the safety tasks precede them.
   const safetyTasks = tasks.filter(({ urgency }) => urgency === "safety");
   const otherTasks = tasks.filter(({ urgency }) => urgency !== "safety");
-  const overview = (
-    <>
-      <SetupChecklist home={home} />
-      {!isEmpty && <RoomSection groups={home.roster.groups} entries={entries} />}
-      <LunchCard home={home} />
-    </>
-  );
+  const otherTaskSections = otherTasks.length > 0 && <TaskSections tasks={otherTasks} />;
 
   return (
     <Screen title={facility.name} header={<HomeHeader title={facility.name} subtitle={joinDetails(subtitleParts)} />}>
-      <ScrollContent isWide={!isEmpty} onRefresh={refetch}>
-        {hasTaskColumn ? (
-          <View className="flex-row gap-6">
-            <View className="flex-1 gap-3">{overview}</View>
-            <View style={{ width: taskColumnWidth }}>
-              <TaskSections tasks={tasks} />
-            </View>
-          </View>
-        ) : (
+      {isEmpty ? (
+        <ScrollContent onRefresh={refetch}>
           <View className="gap-3">
             <TaskList tasks={safetyTasks} />
-            {overview}
-            {otherTasks.length > 0 && <TaskSections tasks={otherTasks} />}
+            <SetupChecklist home={home} />
+            <LunchCard home={home} />
+            {otherTaskSections}
           </View>
-        )}
-      </ScrollContent>
+        </ScrollContent>
+      ) : (
+        <View className="w-full max-w-6xl flex-1 flex-row self-center">
+          <RoomList
+            groups={home.roster.groups}
+            entries={entries}
+            rooms={rooms}
+            header={
+              <>
+                {!hasTaskColumn && <TaskList tasks={safetyTasks} />}
+                <SetupChecklist home={home} />
+              </>
+            }
+            footer={
+              <>
+                <LunchCard home={home} />
+                {!hasTaskColumn && otherTaskSections}
+              </>
+            }
+          />
+          {hasTaskColumn && (
+            <View className="ml-2 mr-4" style={{ width: taskColumnWidth }}>
+              <ScrollView contentContainerClassName="pb-6 pt-2">
+                <TaskSections tasks={tasks} />
+              </ScrollView>
+            </View>
+          )}
+        </View>
+      )}
     </Screen>
   );
 }
