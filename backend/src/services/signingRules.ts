@@ -1,5 +1,6 @@
 import { markGuardianNotified } from "../repositories/paperwork/accidentReportRepository";
 import { recordAuthorizationDecision } from "./documents/authorizationDecisionService";
+import { applySignedDietaryNeeds } from "./paperwork/registrationAcceptanceService";
 import { assertSheetSignable, prepareSheetSignature } from "./reports/sheetSignatureService";
 import type { SystemContext } from "./serviceContext";
 
@@ -17,4 +18,5 @@ export const SIGNING_RULES_BY_KIND: SystemContext["signingRulesByKind"] = {
   },
   // Educators act on authorizations, so they need to know of a refusal too.
   authorization: { declineRecipients: "staff", recordResponse: recordAuthorizationDecision },
+  registration: { recordResponse: applySignedDietaryNeeds },
 };

@@ -37,6 +37,14 @@ export function findRegistration(
   return db.queryOptionalRow(sql`${selectRegistrations(scope)} AND records.id = ${registrationId}`);
 }
 
+export function findRegistrationByDocument(
+  db: DatabaseClient,
+  scope: AccessScope,
+  documentId: string,
+): Promise<Registration | null> {
+  return db.queryOptionalRow(sql`${selectRegistrations(scope)} AND records.document_id = ${documentId}`);
+}
+
 export function selectAwaitingAcceptanceCount(facilityId: string): Sql {
   return paperworkRepository.selectPendingCount(facilityId, TABLE, IS_AWAITING_ACCEPTANCE);
 }

@@ -1,5 +1,6 @@
 import {
   completeRegistrationAnswersSchema,
+  noteSchema,
   planRegistrationChanges,
   type RecordVersion,
   type Registration,
@@ -20,9 +21,8 @@ import type { ServiceContext } from "../serviceContext";
 import { updateUser } from "../facility/userService";
 import { assertCurrentVersion } from "../../domainError";
 
-/** Throws unless a current guardian has signed the registration. */
+/** Throws unless the registration's guardian is a current one. */
 async function planChanges(context: ServiceContext, registration: Registration): Promise<RegistrationChanges> {
-  await assertSignedByGuardian(context, registration);
   const { child, guardian } = await getHouseholdMembers(context, registration);
   return planRegistrationChanges({
     answers: completeRegistrationAnswersSchema.parse(registration.answers),
@@ -35,7 +35,35 @@ async function planChanges(context: ServiceContext, registration: Registration):
 }
 
 export async function previewChanges(context: ServiceContext, registrationId: string): Promise<RegistrationChanges> {
-  return planChanges(context, await getRegistration(context, registrationId));
+  const registration = await getRegistration(context, registrationId);
+  await assertSignedByGuardian(context, registration);
+  return planChanges(context, registration);
+}
+
+/** A guardian's allergies and diets apply when they sign, as in the child's record: a meal can precede the acceptance. */
+export async function applySignedDietaryNeeds(
+  context: ServiceContext,
+  documentId: string,
+  decision: "signed" | "refused",
+): Promise<void> {
+  const registration = await registrationRepository.findRegistrationByDocument(context.db, context, documentId);
+  if (decision !== "signed" || registration?.guardianId !== context.actor.id) {
+    return;
+  }
+  const { child } = await getHouseholdMembers(context, registration);
+  if (child.status === "left") {
+    return;
+  }
+
+  const { allergies, dietRestrictions } = await planChanges(context, registration);
+  for (const { allergen, severity, action } of allergies) {
+    // A merged action plan that is too long must not prevent the signature. The acceptance stores it.
+    const validAction = noteSchema.safeParse(action).data ?? "";
+    await createAllergy(context, { childId: child.id, allergen, severity, action: validAction });
+  }
+  for (const restriction of dietRestrictions) {
+    await createDietRestriction(context, { ...restriction, childId: child.id });
+  }
 }
 
 async function applyChanges(
@@ -74,6 +102,7 @@ export async function acceptRegistration(
     return registration;
   }
 
+  await assertSignedByGuardian(context, registration);
   await applyChanges(context, registration, await planChanges(context, registration));
   await registrationRepository.markAccepted(context.db, registrationId, context.clock.getCurrentTime());
   await recordPaperworkChange(context, "registration.accepted", registration);
