@@ -1,4 +1,5 @@
 import sql, { join, raw, type Sql } from "sql-template-tag";
+import type { DatabaseClient } from "./databaseClient";
 
 /** Builds a data-modifying statement that affects no row unless `condition` is true. */
 export type ConditionalWrite = (condition: Sql) => Sql;
@@ -8,14 +9,13 @@ interface GuardedStatement {
   guard: Sql;
   /** They run on one snapshot, so none sees another's effect, and no two can modify the same row. */
   writes: (ConditionalWrite | undefined)[];
-  /** A SELECT with no FROM clause. */
-  selection: Sql;
 }
 
-/** Combines writes into one atomic statement. It returns the rows of `selection`, or no row when the guard fails. */
-export function buildGuardedStatement({ guard, writes, selection }: GuardedStatement): Sql {
+/** Runs the writes as one atomic statement. Returns false, and stores nothing, when the guard fails. */
+export async function runGuardedStatement(db: DatabaseClient, { guard, writes }: GuardedStatement): Promise<boolean> {
   const clauses = writes
     .filter((buildWrite) => buildWrite !== undefined)
     .map((buildWrite, index) => sql`${raw(`write_${index}`)} AS (${buildWrite(sql`EXISTS (SELECT FROM guard)`)})`);
-  return sql`WITH ${join([sql`guard AS (${guard})`, ...clauses])} ${selection} FROM guard`;
+  const statement = sql`WITH ${join([sql`guard AS (${guard})`, ...clauses])} SELECT FROM guard`;
+  return (await db.queryOptionalRow(statement)) !== null;
 }

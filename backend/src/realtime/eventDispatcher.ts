@@ -46,7 +46,8 @@ export class EventDispatcher {
     if (event.content.type === "resync") {
       await closeRevokedConnections(this.context, connections);
     }
-    for (const delivery of await loadFrameDeliveries(this.context, event)) {
+    const omitsSharedDevices = connections.every(({ session }) => !session.user.sharedDeviceGroupId);
+    for (const delivery of await loadFrameDeliveries(this.context, { ...event, omitsSharedDevices })) {
       const sessionIds = new Set(delivery.sessionIds);
       const recipients = connections.filter(({ session }) => sessionIds.has(session.id));
       sendFrame(recipients, delivery.frame);

@@ -5,7 +5,7 @@ import pg from "pg";
 import sql, { empty } from "sql-template-tag";
 import type { DatabaseClient } from "../../db/databaseClient";
 import { formatJsonInstant } from "../../db/jsonValues";
-import { buildGuardedStatement, type ConditionalWrite } from "../../db/guardedStatement";
+import { runGuardedStatement, type ConditionalWrite } from "../../db/guardedStatement";
 import { DomainError } from "../../domainError";
 import { selectAccessibleChildIds, selectLookupChildIds, type AccessScope } from "../children/accessRepository";
 import { buildRevisionIncrement } from "../children/childRepository";
@@ -18,7 +18,6 @@ import {
   type IdempotencyKey,
   type StoredResponse,
 } from "../operations/idempotencyRepository";
-import { selectInstanceNotifications } from "../operations/realtimeRepository";
 import { buildAuditInsertion, type NewAuditEvent } from "../privacy/auditRepository";
 import { buildSignedSheetCondition } from "../reports/attendanceSheetRepository";
 import type { ChildDayKey, StoredEvent } from "./attendanceRepository";
@@ -81,8 +80,6 @@ export interface ChildDayWrite
   notificationWrites: ConditionalWrite[];
   idempotencyKey?: IdempotencyKey;
   response: AttendanceEvent;
-  /** At least one. */
-  realtimeEvents: object[];
 }
 
 export function getWriteState(
@@ -165,20 +162,17 @@ export async function storeChildDay(db: DatabaseClient, write: ChildDayWrite): P
   const groupCondition = requestedGroupId
     ? sql`AND EXISTS (${selectVisibleGroups({ actor, today: date })} AND id = ${requestedGroupId} FOR SHARE)`
     : empty;
-  const statement = buildGuardedStatement({
-    guard: buildRevisionIncrement(sql`id = ${childId} AND revision = ${revision} ${groupCondition}`),
-    writes: [
-      ...listEventWrites(write),
-      ...listVisitWrites(write),
-      ...write.notificationWrites,
-      (condition) => buildAuditInsertion(actor, [write.auditEvent], currentTime, condition),
-      idempotencyKey && ((condition) => buildResponseInsertion(idempotencyKey, response, currentTime, condition)),
-    ],
-    selection: selectInstanceNotifications(write.realtimeEvents),
-  });
+  const guard = buildRevisionIncrement(sql`id = ${childId} AND revision = ${revision} ${groupCondition}`);
+  const writes: (ConditionalWrite | undefined)[] = [
+    ...listEventWrites(write),
+    ...listVisitWrites(write),
+    ...write.notificationWrites,
+    (condition) => buildAuditInsertion(actor, [write.auditEvent], currentTime, condition),
+    idempotencyKey && ((condition) => buildResponseInsertion(idempotencyKey, response, currentTime, condition)),
+  ];
 
   try {
-    return (await db.queryOptionalRow(statement)) !== null;
+    return await runGuardedStatement(db, { guard, writes });
   } catch (error) {
     if (error instanceof pg.DatabaseError && error.code === SQLSTATE_UNIQUE_VIOLATION) {
       const message = `AttendanceEvent id=${response.id}, or the Idempotency-Key, belongs to another request`;

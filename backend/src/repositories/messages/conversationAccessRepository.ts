@@ -1,4 +1,5 @@
-import sql, { type Sql } from "sql-template-tag";
+import pg from "pg";
+import sql, { raw, type Sql } from "sql-template-tag";
 import {
   selectAccessibleChildIds,
   selectActiveEducatorIds,
@@ -19,8 +20,8 @@ export const IS_UNREAD = sql`
   AND messages.sender_id <> membership.user_id AND messages.deleted_at IS NULL`;
 
 /** The child's team is its educators. The managers belong to it in a home facility, and when no educator can read. */
-function buildTeamCondition(date: string): Sql {
-  return sql`thread.kind = 'family' AND thread.includes_educators AND CASE users.role
+function buildTeamCondition(date: string, role: Sql): Sql {
+  return sql`thread.kind = 'family' AND thread.includes_educators AND CASE ${role}
     WHEN 'educator' THEN true
     WHEN 'manager' THEN (SELECT type = 'home' FROM facilities WHERE id = thread.facility_id) OR NOT EXISTS (
       SELECT FROM (${selectActiveEducatorIds(sql`thread.child_id`, date)}) AS educators
@@ -46,7 +47,7 @@ function buildTeamSequences(date: string): Sql {
  * The only definition of who can read a conversation: its named members, and the child's team on `date`. `candidates`
  * joins conversations, aliased as `thread`, to the `users` who have access to their child.
  */
-function selectMemberships(candidates: Sql, date: string): Sql {
+function selectMemberships(candidates: Sql, date: string, role = sql`users.role`): Sql {
   // OFFSET 0 evaluates each subquery once for a membership, instead of once for each use of its column.
   return sql`
     SELECT thread.id AS conversation_id, users.id AS user_id, users.name, users.role, users.language, users.status,
@@ -56,7 +57,7 @@ function selectMemberships(candidates: Sql, date: string): Sql {
     FROM ${candidates}
     LEFT JOIN conversation_members AS stored ON stored.conversation_id = thread.id AND stored.user_id = users.id
     CROSS JOIN LATERAL (
-      SELECT stored.is_removed IS NOT TRUE AND ${buildTeamCondition(date)} AS is_team_member OFFSET 0) AS team
+      SELECT stored.is_removed IS NOT TRUE AND ${buildTeamCondition(date, role)} AS is_team_member OFFSET 0) AS team
     CROSS JOIN LATERAL (
       SELECT coalesce(stored.readable_sequences, '{}')
         + CASE WHEN team.is_team_member THEN ${buildTeamSequences(date)} ELSE '{}' END AS readable_sequences
@@ -94,7 +95,8 @@ export function selectOwnMemberships(scope: AccessScope): Sql {
       WHERE user_id = ${scope.actor.id} AND child_id IS NULL
     ) AS thread
     JOIN users ON users.id = ${scope.actor.id}`;
-  return selectMemberships(candidates, scope.today);
+  // With a literal role, the planner removes the subqueries of the other roles.
+  return selectMemberships(candidates, scope.today, raw(pg.escapeLiteral(scope.actor.role)));
 }
 
 /**

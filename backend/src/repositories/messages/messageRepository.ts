@@ -1,10 +1,9 @@
 import type { Message, Page, PageQuery, SendMessageInput } from "@nidelle/contracts";
 import sql, { empty, type Sql } from "sql-template-tag";
 import type { DatabaseClient } from "../../db/databaseClient";
-import { buildGuardedStatement, type ConditionalWrite } from "../../db/guardedStatement";
+import { runGuardedStatement, type ConditionalWrite } from "../../db/guardedStatement";
 import { queryPage } from "../../db/pagination";
 import type { AccessScope } from "../children/accessRepository";
-import { selectInstanceNotifications } from "../operations/realtimeRepository";
 import { IS_READABLE, selectOwnMemberships } from "./conversationAccessRepository";
 import { buildTeamRowInsertion } from "./conversationMemberRepository";
 import { JOINED_NAMES, type ConversationState } from "./conversationRepository";
@@ -24,7 +23,6 @@ interface MessageWrite {
   message: NewMessage;
   isReadByTeam: boolean;
   notificationWrites: ConditionalWrite[];
-  realtimeEvents: object[];
 }
 
 const MESSAGE_COLUMNS = sql`
@@ -77,7 +75,7 @@ export function findMessageByClientId(
  * Returns false, and stores nothing, when the sender has already used `clientId`, or when the conversation or its child
  * changed after `write.conversation` was read. It locks the child, then the conversation.
  */
-export async function storeMessage(db: DatabaseClient, write: MessageWrite): Promise<boolean> {
+export function storeMessage(db: DatabaseClient, write: MessageWrite): Promise<boolean> {
   const { conversation, message, isReadByTeam } = write;
   const { id, childId, childRevision, lastSequence } = conversation;
   const childCondition = childId
@@ -85,7 +83,7 @@ export async function storeMessage(db: DatabaseClient, write: MessageWrite): Pro
     : empty;
   const unstoredIds = conversation.members.filter((member) => !member.isStored).map((member) => member.id);
 
-  const statement = buildGuardedStatement({
+  return runGuardedStatement(db, {
     guard: sql`
       INSERT INTO messages (facility_id, conversation_id, id, sequence, sender_id, client_id, body, attachment_id,
         sent_at, date, is_urgent, is_escalation_pending, joined_user_ids)
@@ -103,9 +101,7 @@ export async function storeMessage(db: DatabaseClient, write: MessageWrite): Pro
       unstoredIds.length > 0 ? (condition) => buildTeamRowInsertion(conversation, unstoredIds, condition) : undefined,
       ...write.notificationWrites,
     ],
-    selection: selectInstanceNotifications(write.realtimeEvents),
   });
-  return (await db.queryOptionalRow(statement)) !== null;
 }
 
 /** Erases the content. The row is retained, so that sequences have no gaps and a resend is not stored again. */

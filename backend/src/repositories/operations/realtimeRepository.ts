@@ -25,8 +25,11 @@ export type Audience =
   /** Omits restricted guardians, because even the time of a frame shows that the child is present. */
   | { kind: "child"; childId: string; roles?: readonly Role[] }
   | { kind: "users"; userIds: string[] }
-  /** `sequence` limits the audience to the members who can read that message. */
-  | { kind: "conversation"; conversationId: string; sequence?: number }
+  /**
+   * `sequence` limits the audience to the members who can read that message. A write that has just read them passes
+   * `memberIds`, so that they are not resolved again.
+   */
+  | { kind: "conversation"; conversationId: string; sequence?: number; memberIds?: string[] }
   | { kind: "presencePeers"; user: AccessScope["actor"] };
 
 export interface Destination {
@@ -34,6 +37,8 @@ export interface Destination {
   /** The facility date on which child access is evaluated. */
   date: string;
   audience: Audience;
+  /** Set by an instance on which no shared device of the facility is connected. */
+  omitsSharedDevices?: boolean;
 }
 
 function buildSequenceFilter(sequence: number | undefined): Sql {
@@ -49,8 +54,11 @@ function buildAudienceCondition({ audience, date }: Destination): Sql {
         SELECT user_id FROM (${selectChildAccess(date)}) AS access WHERE child_id = ${audience.childId})
         AND users.id NOT IN (${selectRestrictedGuardianIds(audience.childId)})`;
     case "users":
-      return sql`users.id = ANY(${audience.userIds})`;
+      return sql`users.id = ANY(${buildUuidArray(audience.userIds)})`;
     case "conversation":
+      if (audience.memberIds) {
+        return sql`users.id = ANY(${buildUuidArray(audience.memberIds)})`;
+      }
       return sql`users.id = ANY(ARRAY(
         SELECT user_id FROM (${selectConversationMemberships(audience.conversationId, date)}) AS memberships
         ${buildSequenceFilter(audience.sequence)}))`;
@@ -83,11 +91,16 @@ function buildSharedDeviceCondition({ audience, date }: Destination): Sql {
 
 /** `sessionCondition` further limits the rows of `sessions`. */
 function selectRecipientSessionIds(destination: Destination, currentTime: Date, sessionCondition = sql`true`): Sql {
-  return sql`
+  const personalSessionIds = sql`
     SELECT sessions.id FROM sessions JOIN users ON users.id = sessions.user_id
     WHERE users.facility_id = ${destination.facilityId} AND users.status = 'active'
       AND sessions.expires_at > ${currentTime} AND sessions.shared_device_id IS NULL
-      AND ${buildAudienceCondition(destination)} AND ${sessionCondition}
+      AND ${buildAudienceCondition(destination)} AND ${sessionCondition}`;
+  if (destination.omitsSharedDevices) {
+    return personalSessionIds;
+  }
+  return sql`
+    ${personalSessionIds}
     UNION ALL
     SELECT sessions.id FROM shared_devices AS devices JOIN sessions ON sessions.shared_device_id = devices.id
     WHERE devices.facility_id = ${destination.facilityId} AND sessions.expires_at > ${currentTime}
@@ -136,13 +149,9 @@ export function listNotificationDeliveries(
 }
 
 /** PostgreSQL delivers `payloads` (7,999 bytes each at most) in order to every instance when the transaction commits. */
-export function selectInstanceNotifications(payloads: object[]): Sql {
-  const texts = payloads.map((payload) => JSON.stringify(payload));
-  return sql`SELECT pg_notify(${REALTIME_CHANNEL}, unnest(${texts}::text[]))`;
-}
-
 export async function notifyInstances(db: DatabaseClient, payloads: object[]): Promise<void> {
   if (payloads.length > 0) {
-    await db.executeStatement(selectInstanceNotifications(payloads));
+    const texts = payloads.map((payload) => JSON.stringify(payload));
+    await db.executeStatement(sql`SELECT pg_notify(${REALTIME_CHANNEL}, unnest(${texts}::text[]))`);
   }
 }

@@ -8,6 +8,7 @@ import {
   type AttendanceEvent,
   type AuditActionOf,
 } from "@nidelle/contracts";
+import type { ConditionalWrite } from "../../db/guardedStatement";
 import { assertChildWritable } from "../../policies/childPolicy";
 import { redactAttendanceEvent } from "../../policies/guardianRedaction";
 import type { StoredEvent } from "../../repositories/attendance/attendanceRepository";
@@ -24,8 +25,8 @@ import { handleRoomChange } from "../meals/roomChangeService";
 import * as missingChildService from "../notifications/missingChildService";
 import { getRepeatedResponse } from "../operations/idempotencyService";
 import {
-  buildRealtimeEvents,
   buildResourceDelivery,
+  publishEvents,
   publishResourceChange,
   type Delivery,
   type ResourceChange,
@@ -94,20 +95,21 @@ function listRefetches({ state, decision, nextEvents }: DayChange): ResourceChan
   return hasOtherRoom ? [{ ...change, roles: ["educator", "guardian"] }] : [];
 }
 
-function buildWrite(context: ServiceContext, change: DayChange): ChildDayWrite {
-  const { state, decision, nextEvents, nextDay, notificationPlan } = change;
+function listDeliveries(change: DayChange, event: AttendanceEvent): Delivery[] {
+  // The frame is redacted for every recipient, because guardians receive it too.
+  const content = { type: "attendance.event", payload: redactAttendanceEvent(event) } as const;
+  return [
+    { audience: { kind: "child", childId: change.state.childId }, content },
+    ...listRefetches(change).map(buildResourceDelivery),
+  ];
+}
+
+function buildWrite(context: ServiceContext, change: DayChange, notificationWrites: ConditionalWrite[]): ChildDayWrite {
+  const { state, decision, nextEvents, nextDay } = change;
   const { childId, date, revision, requestedGroupId } = state;
   const { action, event, insertedEvent, supersession, confirmedEvent } = decision;
   const groupId = nextDay.locationGroupId;
   const response = { ...event, duplicateOfId: getDuplicateOfId(nextDay, event.id) };
-  // The frame is redacted for every recipient, because guardians receive it too.
-  const payload = redactAttendanceEvent(response);
-  const notifications = buildRoutineWrites(context, notificationPlan);
-  const deliveries: Delivery[] = [
-    { audience: { kind: "child", childId }, content: { type: "attendance.event", payload } },
-    ...listRefetches(change).map(buildResourceDelivery),
-    ...notifications.deliveries,
-  ];
   return {
     childId,
     date,
@@ -120,10 +122,9 @@ function buildWrite(context: ServiceContext, change: DayChange): ChildDayWrite {
     currentTime: context.clock.getCurrentTime(),
     openVisit: groupId ? { groupId, unconfirmedArrivalId: findUnconfirmedArrivalId(nextEvents, nextDay) } : null,
     auditEvent: { action, childId, recordId: event.id, details: context.replay ? { recordedOffline: true } : {} },
-    notificationWrites: notifications.writes,
+    notificationWrites,
     idempotencyKey: context.idempotencyKey,
     response,
-    realtimeEvents: buildRealtimeEvents(context, deliveries),
   };
 }
 
@@ -186,7 +187,10 @@ async function attemptWrite(
     idempotencyKey,
   );
   if (idempotencyKey && storedResponse) {
-    return getRepeatedResponse(idempotencyKey, storedResponse);
+    const event = getRepeatedResponse(idempotencyKey, storedResponse);
+    // The first attempt can have failed between its commit and its frames.
+    await publishResourceChange(context, { resource: "attendance", childId: event.childId });
+    return event;
   }
   assertChildWritable(state, target.childId);
 
@@ -195,13 +199,15 @@ async function attemptWrite(
   const isException = decision.action === "attendance.overridden" || decision.conflictKind !== undefined;
   const notificationPlan = planVisitNotifications(state, nextEvents, { today: context.today, isException });
   const change = { state, decision, nextEvents, nextDay: deriveAttendanceDay(nextEvents), notificationPlan };
-  const write = buildWrite(context, change);
+  const notifications = buildRoutineWrites(context, notificationPlan);
+  const write = buildWrite(context, change, notifications.writes);
   const followUps = listFollowUps(change, write.response);
 
   async function storeChange(writeContext: ServiceContext): Promise<AttendanceEvent | null> {
     if (!(await attendanceWriteRepository.storeChildDay(writeContext.db, write))) {
       return null;
     }
+    await publishEvents(writeContext, [...listDeliveries(change, write.response), ...notifications.deliveries]);
     for (const runFollowUp of followUps) {
       await runFollowUp(writeContext);
     }

@@ -5,6 +5,7 @@ import type { ConversationState } from "../../repositories/messages/conversation
 import * as messageRepository from "../../repositories/messages/messageRepository";
 import { requestMissingTag } from "../media/mediaNotificationService";
 import * as mediaService from "../media/mediaService";
+import { publishEvent } from "../operations/realtimeService";
 import { joinOrStartTransaction, type ServiceContext } from "../serviceContext";
 import * as conversationMemberService from "./conversationMemberService";
 import { attemptMessageWrite, writeLockedMessage } from "./messageWriteService";
@@ -40,6 +41,12 @@ async function sendUnderLock(context: ServiceContext, input: SendMessageInput): 
   let conversation = await conversationPolicy.lockOwnConversation(context, input.conversationId);
   const storedMessage = await messageRepository.findMessageByClientId(db, actor.id, input);
   if (storedMessage) {
+    // The first attempt can have failed between its commit and its frames.
+    await publishEvent(
+      context,
+      { kind: "conversation", conversationId: conversation.id },
+      { type: "resource.changed", payload: { resource: "conversations" } },
+    );
     return storedMessage;
   }
 
@@ -61,7 +68,7 @@ async function sendUnderLock(context: ServiceContext, input: SendMessageInput): 
   return message;
 }
 
-/** A repeated `clientId` returns the stored message, and publishes nothing. */
+/** A repeated `clientId` returns the stored message, and sends no second `message.new`. */
 export async function sendMessage(context: ServiceContext, input: SendMessageInput): Promise<Message> {
   const message = await sendOptimistically(context, input);
   return message ?? joinOrStartTransaction(context, (transactionContext) => sendUnderLock(transactionContext, input));

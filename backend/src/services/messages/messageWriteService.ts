@@ -5,7 +5,7 @@ import type { ConversationMember, Message, SendMessageInput } from "@nidelle/con
 import { findMember } from "../../policies/conversationPolicy";
 import type { ConversationState } from "../../repositories/messages/conversationRepository";
 import * as messageRepository from "../../repositories/messages/messageRepository";
-import { buildRealtimeEvents, type Delivery } from "../operations/realtimeService";
+import { publishEvents, type Delivery } from "../operations/realtimeService";
 import type { ServiceContext } from "../serviceContext";
 import { buildNotificationWrites } from "./messageNotificationService";
 
@@ -17,8 +17,9 @@ interface MessageContent extends Pick<SendMessageInput, "clientId" | "body" | "a
 export function buildMessageDelivery(
   type: "message.new" | "message.deleted",
   { id, conversationId, sequence }: Message,
+  memberIds?: string[],
 ): Delivery {
-  return { audience: { kind: "conversation", conversationId, sequence }, content: { type, recordId: id } };
+  return { audience: { kind: "conversation", conversationId, sequence, memberIds }, content: { type, recordId: id } };
 }
 
 /** Returns null when `content.clientId` is a repeat, or when `conversation` is no longer the stored state. */
@@ -52,12 +53,14 @@ export async function attemptMessageWrite(
     message: { ...message, sentAt, date: today, joinedUserIds: joinedUsers?.map((user) => user.id) ?? null },
     isReadByTeam: isFromTeam && conversation.teamReadSequence === conversation.lastSequence,
     notificationWrites: notifications.writes,
-    realtimeEvents: buildRealtimeEvents(context, [
-      buildMessageDelivery("message.new", message),
-      ...notifications.deliveries,
-    ]),
   });
-  return isStored ? message : null;
+  if (!isStored) {
+    return null;
+  }
+  // A change of members increments the child's revision, which the write checks. A team conversation has no such check.
+  const memberIds = conversation.childId ? conversation.members.map((member) => member.id) : undefined;
+  await publishEvents(context, [buildMessageDelivery("message.new", message, memberIds), ...notifications.deliveries]);
+  return message;
 }
 
 /** The caller holds the lock under which it read `conversation`, and has checked that `content.clientId` is new. */

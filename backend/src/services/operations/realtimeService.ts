@@ -34,10 +34,6 @@ export interface ResourceChange {
   roles?: readonly Role[];
 }
 
-export function buildRealtimeEvents({ facility, today }: FacilityContext, deliveries: Delivery[]): RealtimeEvent[] {
-  return deliveries.map((delivery) => ({ facilityId: facility.id, date: today, ...delivery }));
-}
-
 export function buildResourceDelivery({ resource, childId, roles }: ResourceChange): Delivery {
   return {
     audience: childId ? { kind: "child", childId, roles } : { kind: "facility", roles },
@@ -45,9 +41,11 @@ export function buildResourceDelivery({ resource, childId, roles }: ResourceChan
   };
 }
 
-/** Sends each `content` to its audience's open sockets, on every instance, after the current transaction commits. */
+/** Sends each `content` to its audience's open sockets, on every instance, after any current transaction commits. */
 export async function publishEvents(context: FacilityContext, deliveries: Delivery[]): Promise<void> {
-  await realtimeRepository.notifyInstances(context.db, buildRealtimeEvents(context, deliveries));
+  const { db, facility, today } = context;
+  const events: RealtimeEvent[] = deliveries.map((delivery) => ({ facilityId: facility.id, date: today, ...delivery }));
+  await (db.isTransaction ? realtimeRepository.notifyInstances(db, events) : context.publishCommittedEvents(events));
 }
 
 export async function publishEvent(
