@@ -15,7 +15,7 @@ function postEvent(client, child, fields = {}) {
   return client.post("/attendance").send({ childId: child.id, type: "arrival", at: TEST_START_INSTANT, ...fields });
 }
 
-it("uses three statements about the child for an arrival: the read, the write and the socket audience", async () => {
+it("uses four statements about the child for an arrival: the read, the write, the NOTIFY and the audience", async () => {
   const { educatorClient, guardianClient, child } = await createEnrolledChild(server);
   const socket = await openSocket(server, guardianClient);
   const querySpy = vi.spyOn(pg.Client.prototype, "query");
@@ -25,7 +25,7 @@ it("uses three statements about the child for an arrival: the read, the write an
   await socket.waitForPayload("attendance.event");
 
   expect(querySpy.mock.calls.filter(([query]) => JSON.stringify(query.values ?? []).includes(child.id))).toHaveLength(
-    3,
+    4,
   );
 });
 
@@ -40,7 +40,7 @@ it("adds one statement, and no transaction, to notify two connected guardians of
   const notifications = await Promise.all(sockets.map((socket) => socket.waitForPayload("notification.new")));
 
   const pattern = new RegExp(["BEGIN", child.id, ...notifications.map(({ id }) => id)].join("|"));
-  expect(querySpy.mock.calls.filter(([query]) => pattern.test(JSON.stringify(query)))).toHaveLength(4);
+  expect(querySpy.mock.calls.filter(([query]) => pattern.test(JSON.stringify(query)))).toHaveLength(5);
   expect(notifications.map(({ userId }) => userId)).toEqual(clients.map(({ session }) => session.user.id));
 });
 

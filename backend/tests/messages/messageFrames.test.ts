@@ -112,8 +112,12 @@ describe("message.send", () => {
   });
 
   it.each([
-    ["the session, the read, the write and the delivery", { hasUnreadMessage: true, lastType: "message.new" }, 4],
-    ["one more to deliver a notification", { hasUnreadMessage: false, lastType: "notification.new" }, 5],
+    [
+      "the session, the read, the write, the NOTIFY and the delivery",
+      { hasUnreadMessage: true, lastType: "message.new" },
+      5,
+    ],
+    ["one more to deliver a notification", { hasUnreadMessage: false, lastType: "notification.new" }, 6],
   ])("uses a fixed number of statements: %s", async (_description, { hasUnreadMessage, lastType }, expectedCount) => {
     const { guardianClient, educatorClient, guardian, conversationId } = await createFamilyConversation(server);
     const recipient = await openSocket(server, educatorClient);

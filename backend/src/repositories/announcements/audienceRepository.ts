@@ -1,6 +1,7 @@
 import { addDays } from "@nidelle/contracts";
 import sql, { type Sql } from "sql-template-tag";
 import {
+  buildActorRole,
   buildUnfinishedEnrollmentCondition,
   selectAccessibleChildIds,
   selectActiveAssignments,
@@ -30,8 +31,8 @@ function buildAssignedGroupIds(userId: Sql, today: string): Sql {
 }
 
 /** True when the outer query's row of `users` is in today's audience of its row of `announcements`. */
-export function buildAudienceCondition(today: string): Sql {
-  return sql`(users.id <> announcements.author_id AND users.status <> 'deactivated' AND CASE users.role
+export function buildAudienceCondition(today: string, role = sql`users.role`): Sql {
+  return sql`(users.id <> announcements.author_id AND users.status <> 'deactivated' AND CASE ${role}
     WHEN 'guardian' THEN EXISTS (
       SELECT FROM (${selectGroupGuardians(today)}) AS guardians
       WHERE guardians.user_id = users.id
@@ -59,7 +60,8 @@ export function selectReadableAnnouncements(scope: AccessScope): Sql {
       ON recipients.announcement_id = announcements.id AND recipients.user_id = users.id
     CROSS JOIN LATERAL (
       SELECT recipients.user_id IS NOT NULL
-        OR (is_published AND pinned_until >= ${today} AND ${buildAudienceCondition(today)}) AS is_recipient) AS audience
+        OR (is_published AND pinned_until >= ${today} AND ${buildAudienceCondition(today, buildActorRole(scope))})
+        AS is_recipient) AS audience
     WHERE announcements.facility_id = ${actor.facilityId} AND ${hasAccess}
       AND (${actor.role === "manager"} OR author_id = users.id OR is_recipient)`;
 }

@@ -1,5 +1,6 @@
 import { DEPARTURE_ACCESS_DAYS, ROLES, type Role, type SessionUser, type User } from "@nidelle/contracts";
-import sql, { empty, join, type Sql } from "sql-template-tag";
+import pg from "pg";
+import sql, { empty, join, raw, type Sql } from "sql-template-tag";
 import type { DatabaseClient } from "../../db/databaseClient";
 
 /** What a replayed request adds to the actor's access. */
@@ -97,6 +98,12 @@ export function selectChildAccess(date: string): Sql {
 /** Unites the rows that `selectRows` returns for each date on which the access of `scope` is sufficient. */
 function selectForAccessDates({ today, replay }: AccessScope, selectRows: (date: string) => Sql): Sql {
   return join([today, ...(replay?.accessDates ?? [])].map(selectRows), " UNION ALL ");
+}
+
+/** For a `CASE` on the actor's role. Unlike a parameter, a literal lets the planner remove the other roles' branches. */
+export function buildActorRole({ actor }: AccessScope): Sql {
+  // On a shared device, `actor.role` is not the role of the actor's row of `users`.
+  return actor.sharedDeviceGroupId ? sql`users.role` : raw(pg.escapeLiteral(actor.role));
 }
 
 /** Returns the user whose access applies. */

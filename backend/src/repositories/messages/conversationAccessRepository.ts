@@ -1,6 +1,6 @@
-import pg from "pg";
-import sql, { raw, type Sql } from "sql-template-tag";
+import sql, { type Sql } from "sql-template-tag";
 import {
+  buildActorRole,
   selectAccessibleChildIds,
   selectActiveEducatorIds,
   selectChildAccess,
@@ -95,8 +95,7 @@ export function selectOwnMemberships(scope: AccessScope): Sql {
       WHERE user_id = ${scope.actor.id} AND child_id IS NULL
     ) AS thread
     JOIN users ON users.id = ${scope.actor.id}`;
-  // With a literal role, the planner removes the subqueries of the other roles.
-  return selectMemberships(candidates, scope.today, raw(pg.escapeLiteral(scope.actor.role)));
+  return selectMemberships(candidates, scope.today, buildActorRole(scope));
 }
 
 /**
