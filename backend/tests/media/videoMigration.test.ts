@@ -27,8 +27,15 @@ const untrimmableVideo = await buildStoredVideo(DISTANT_KEY_FRAME_OPTIONS);
 const guardianVideo = await buildStoredVideo(DISTANT_KEY_FRAME_OPTIONS, "guardian");
 const videos = [cutVideo, uncutVideo, untrimmableVideo, guardianVideo];
 
+const setupSql = `
+  ${videos.map(buildInsertSql).join("")}
+  INSERT INTO public.child_archives (id, facility_id, child_id, user_id, status, storage_key, media_ids, requested_at,
+    expires_at)
+  SELECT gen_random_uuid(), users.facility_id, child_id, user_id, 'ready', 'archive', '{${cutVideo.id}}', '2027-03-09',
+    '2027-03-16'
+  FROM public.guardianships JOIN public.users ON users.id = user_id WHERE email = 'guardian@cpe.nidelle.test'`;
 const setupFiles = new Map(videos.map(({ storageKey, content }) => [storageKey, content]));
-const server = await startFixtureServer("1.0.0-na", {}, videos.map(buildInsertSql).join(""), setupFiles);
+const server = await startFixtureServer("1.0.0-na", {}, setupSql, setupFiles);
 afterAll(() => server.stopServer());
 await server.runPendingJobs();
 
@@ -53,6 +60,14 @@ describe("a 1.0 video whose start was cut", () => {
     const { durationSeconds } = await getSuccessBody(guardianClient.get(`/media/${cutVideo.id}/metadata`));
 
     expect(durationSeconds).toBeCloseTo(2, 1);
+  });
+
+  it("expires the archive that holds its previous file", async () => {
+    const [child] = (await getSuccessBody(guardianClient.get("/children"))).items;
+
+    const archive = await getSuccessBody(guardianClient.get(`/children/${child.id}/archive`));
+
+    expect(archive.status).toBe("expired");
   });
 
   it("has its previous file deleted", async () => {

@@ -80,6 +80,12 @@ export async function replaceToken(
     UPDATE child_archives SET token_hash = ${tokenHash}, token_expires_at = ${expiresAt} WHERE id = ${archiveId}`);
 }
 
+export async function expireArchivesWithMedia(db: DatabaseClient, mediaId: string, currentTime: Date): Promise<void> {
+  await db.executeStatement(
+    sql`UPDATE child_archives SET expires_at = ${currentTime} WHERE ${mediaId} = ANY(media_ids)`,
+  );
+}
+
 type DeletedArchive = StorageKeys & Pick<NewArchive, "facilityId" | "childId" | "userId">;
 
 function deleteMatchingArchives(db: DatabaseClient, condition: Sql): Promise<DeletedArchive[]> {

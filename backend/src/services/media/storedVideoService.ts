@@ -11,6 +11,8 @@ import { DomainError } from "../../domainError";
 import { hasHiddenFrames, sanitizeVideo } from "../../media/videoProcessing";
 import * as facilityRepository from "../../repositories/facility/facilityRepository";
 import * as mediaRepository from "../../repositories/media/mediaRepository";
+import type { MediaRecord } from "../../repositories/media/mediaRepository";
+import * as archiveRepository from "../../repositories/privacy/archiveRepository";
 import { buildFacilityContext, runInTransaction, type FacilityContext, type SystemContext } from "../serviceContext";
 import { enqueueFileDeletion, generateStorageKey } from "./mediaFileService";
 
@@ -18,7 +20,8 @@ export const TRIM_VIDEO_JOB = "trimStoredVideo";
 
 const payloadSchema = z.object({ facilityId: z.uuid(), mediaId: z.uuid() });
 
-async function removeHiddenFrames(context: FacilityContext, previousKey: string, directory: string): Promise<void> {
+async function removeHiddenFrames(context: FacilityContext, media: MediaRecord, directory: string): Promise<void> {
+  const previousKey = media.storageKey;
   const inputPath = path.join(directory, "input.mp4");
   await pipeline(await context.fileStorage.readFile(previousKey), createWriteStream(inputPath));
   if (!(await hasHiddenFrames(inputPath))) {
@@ -33,6 +36,7 @@ async function removeHiddenFrames(context: FacilityContext, previousKey: string,
     const isReplaced = await mediaRepository.replaceVideoFile(transactionContext.db, previousKey, file);
     const unreferencedKey = isReplaced ? previousKey : file.storageKey;
     await enqueueFileDeletion(transactionContext, [{ storageKey: unreferencedKey, thumbnailKey: null }]);
+    await archiveRepository.expireArchivesWithMedia(transactionContext.db, media.id, context.clock.getCurrentTime());
   });
 }
 
@@ -47,7 +51,7 @@ export async function trimStoredVideo(context: SystemContext, payload: unknown):
   const facility = await facilityRepository.getFacility(context.db, facilityId);
   const directory = await mkdtemp(path.join(tmpdir(), "nidelle-video-"));
   try {
-    await removeHiddenFrames(buildFacilityContext(context, facility), media.storageKey, directory);
+    await removeHiddenFrames(buildFacilityContext(context, facility), media, directory);
   } catch (error) {
     if (!(error instanceof DomainError && error.code === "VIDEO_EDIT_UNSUPPORTED")) {
       throw error;
