@@ -9,16 +9,21 @@ import { pressButton } from "./interactions";
 
 const PINS = { "Diane Gagnon": "2580", "Camille Roy": "1397" };
 
-/** Launches a tablet for the fixture's group, whose members are the fixture's manager and educator. */
-export async function launchLockedTablet(server, fixture) {
-  const registration = await registerSharedDevice(server, fixture);
-  const { session } = await createSharedDeviceClient(server, registration, fixture.educator);
+/** `registration` belongs to the manager, and `session` to the educator. Returns the device. */
+export async function launchRegisteredTablet(server, registration, session) {
   const device = createDevice(server);
   const store = await loadSharedDeviceStore(device.adapters, await loadAuthStore(device.adapters));
   await store.getState().registerDevice(registration, await hashPin(PINS["Diane Gagnon"], "first-salt"));
   await store.getState().enrollMember(session, await hashPin(PINS["Camille Roy"], "second-salt"));
   launchApp(device);
-  return { registration, device };
+  return device;
+}
+
+/** Launches a tablet for the fixture's group, whose members are the fixture's manager and educator. */
+export async function launchLockedTablet(server, fixture) {
+  const registration = await registerSharedDevice(server, fixture);
+  const { session } = await createSharedDeviceClient(server, registration, fixture.educator);
+  return { registration, device: await launchRegisteredTablet(server, registration, session) };
 }
 
 export async function enterPin(pin) {

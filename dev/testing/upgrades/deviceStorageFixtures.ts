@@ -2,9 +2,9 @@ import type { Identity, Role } from "@nidelle/contracts";
 import { createClient, type TestClient } from "../fixtures";
 import type { TestServer } from "../testServer";
 
-/** The device.json of a migration fixture: what a release of the app stored, by key. */
+/** The device.json or tablet.json of a migration fixture: what a release of the app stored, by key. */
 export interface DeviceStorageFixture {
-  storage: Record<string, string> & { "nidelle.auth.v1": string; "nidelle.queryCache": string };
+  storage: Record<string, string> & { "nidelle.auth.v1": string };
   secureStorage: Record<string, string>;
   /** The files of unsent uploads and of drafts, in base64. */
   uploadFiles: Record<string, string>;
@@ -16,11 +16,17 @@ export interface StorageAdapters {
   media: { persistFile(key: string, uri: string): Promise<void> };
 }
 
+/** The read cache expires by the real clock, so its stored timestamp would make a test depend on the date of the run. */
+function buildCacheTimestampItem({ storage }: DeviceStorageFixture): Record<string, string> {
+  const release1Cache = storage["nidelle.queryCache"];
+  return release1Cache
+    ? { "nidelle.queryCache": JSON.stringify({ ...JSON.parse(release1Cache), timestamp: Date.now() }) }
+    : { "nidelle.readCache.openedAtMs": String(Date.now()) };
+}
+
 /** `adapters` are those of a Jest device, where the URI of a file contains its bytes. */
 export async function restoreDeviceStorage(adapters: StorageAdapters, fixture: DeviceStorageFixture): Promise<void> {
-  // The read cache expires by the real clock, so its stored timestamp would make a test depend on the date of the run.
-  const queryCache = JSON.stringify({ ...JSON.parse(fixture.storage["nidelle.queryCache"]), timestamp: Date.now() });
-  for (const [key, value] of Object.entries({ ...fixture.storage, "nidelle.queryCache": queryCache })) {
+  for (const [key, value] of Object.entries({ ...fixture.storage, ...buildCacheTimestampItem(fixture) })) {
     await adapters.storage.setItem(key, value);
   }
   for (const [key, value] of Object.entries(fixture.secureStorage)) {
@@ -37,7 +43,8 @@ export async function createDeviceFacilityClient(
   fixture: DeviceStorageFixture,
   role: Role,
 ): Promise<TestClient> {
-  const { facility }: Identity = JSON.parse(fixture.storage["nidelle.auth.v1"]).identity;
+  const { "nidelle.sharedDevice.v1": tabletJson, "nidelle.auth.v1": authJson } = fixture.storage;
+  const { facility }: Pick<Identity, "facility"> = tabletJson ? JSON.parse(tabletJson) : JSON.parse(authJson).identity;
   const [user] = await server.queryRows("SELECT id FROM users WHERE facility_id = $1 AND role = $2", [
     facility.id,
     role,

@@ -1,14 +1,19 @@
 import { readFile } from "node:fs/promises";
 import { brotliDecompressSync, gunzipSync } from "node:zlib";
+import type { Region, Role, Session } from "@nidelle/contracts";
 import { unzipSync } from "fflate";
 import pg from "pg";
 import { buildDatabaseUrl, createDatabaseIfMissing, dropDatabase } from "../../server/databases";
 import { createMemoryFileStorage } from "../../server/standIns/fileStorage";
+import { TEST_PASSWORD } from "../constants";
+import { createAnonymousClient, createClient, getSuccessBody, type TestClient } from "../fixtures";
 import { generateDatabaseName } from "../setup/templateDatabase";
 import { startTestServer, type TestServer, type TestServerOptions } from "../testServer";
 
 /** Has one directory for each fixture, named `<release>-<region>`. */
 export const FIXTURE_DIRECTORY_URL = new URL("../../migrationFixtures/", import.meta.url);
+
+const EMAIL_DOMAINS: Record<Region, string> = { na: "cpe.nidelle.test", eu: "creche.nidelle.test" };
 
 export function getFixtureUrls(fixtureName: string): { directory: URL; dump: URL; files: URL } {
   const directory = new URL(`${fixtureName}/`, FIXTURE_DIRECTORY_URL);
@@ -51,4 +56,11 @@ export async function startFixtureServer(
   } finally {
     await dropDatabase(templateName);
   }
+}
+
+/** Signs in with the password hash that the fixture stored. */
+export async function signInDemoUser(server: TestServer, region: Region, role: Role): Promise<TestClient> {
+  const credentials = { email: `${role}@${EMAIL_DOMAINS[region]}`, password: TEST_PASSWORD };
+  const request = createAnonymousClient(server).post("/auth/login").send(credentials);
+  return createClient(server, await getSuccessBody<Session>(request));
 }
