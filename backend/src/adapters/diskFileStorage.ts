@@ -1,5 +1,5 @@
 import { createWriteStream, existsSync } from "node:fs";
-import { mkdir, open, readdir, rm } from "node:fs/promises";
+import { mkdir, open, readdir, rm, stat } from "node:fs/promises";
 import path from "node:path";
 import { pipeline } from "node:stream/promises";
 import { validateStorageKey, type FileStorage } from "./fileStorage";
@@ -28,8 +28,11 @@ export function createDiskFileStorage(rootDirectory: string): FileStorage {
       }
     },
     async readFile(key, range) {
-      const fileHandle = await open(resolvePath(key));
-      return fileHandle.createReadStream({ ...range });
+      const filePath = resolvePath(key);
+      // Without `end`, the stream allocates two 64 KiB buffers for the smallest file.
+      const { start, end } = range ?? { start: 0, end: (await stat(filePath)).size };
+      const fileHandle = await open(filePath);
+      return fileHandle.createReadStream({ start, end });
     },
     async deleteFile(key) {
       await rm(resolvePath(key), { force: true });
