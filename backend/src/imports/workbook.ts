@@ -1,3 +1,4 @@
+import { StringDecoder } from "node:string_decoder";
 import { MAX_ROSTER_UNPACKED_BYTES } from "@nidelle/contracts";
 import { Unzip, UnzipInflate, zipSync } from "fflate";
 import readExcelFile from "read-excel-file/node";
@@ -15,8 +16,9 @@ const COMPRESSED_CHUNK_BYTES = 4096;
 const MAX_GRID_CELL_COUNT = 3_000_000;
 const ALPHABET = "ABCDEFGHIJKLMNOPQRSTUVWXYZ";
 const ROW_OR_CELL_TAG_PATTERN = /<(?:\w+:)?(?:row|c)\s[^<>]*>/g;
+const NUMBERED_ROW_PREFIX = "<row r=";
 /** A row with no value. The next row must have its own number, because the default one depends on this row. */
-const EMPTY_ROW_PATTERN = /<row\s[^<>]*(?:\/>|>(?:<c\s[^<>]*\/>)*<\/row>)(?=<row r=|<\/sheetData>)/g;
+const EMPTY_ROW_PATTERN = /<row\s[^<>]*(?:\/>|>(?:<c\s[^<>]*\/>)*<\/row>)(?=<row r=|<\/sheetData>|$)/g;
 const ADDRESS_PATTERN = /\sr\s*=\s*["']([A-Z]*)(\d+)["']/;
 
 export function formatColumnLetters(columnIndex: number): string {
@@ -29,20 +31,43 @@ function parseColumnNumber(letters: string): number {
   return [...letters].reduce((total, letter) => total * ALPHABET.length + ALPHABET.indexOf(letter) + 1, 0);
 }
 
+/**
+ * Formatting a whole column adds thousands of empty rows, which read-excel-file takes seconds to parse. The decoder
+ * removes them from each chunk, so that they never accumulate in memory.
+ */
+function createXmlDecoder(): { addChunk(chunk: Uint8Array): void; getXml(): string } {
+  const textDecoder = new StringDecoder();
+  let xml = "";
+  let pendingXml = "";
+  return {
+    addChunk(chunk) {
+      const text = textDecoder.write(chunk);
+      const lastRowIndex = text.lastIndexOf(NUMBERED_ROW_PREFIX);
+      if (lastRowIndex < 0) {
+        pendingXml += text;
+        return;
+      }
+      xml += (pendingXml + text.slice(0, lastRowIndex)).replace(EMPTY_ROW_PATTERN, "");
+      pendingXml = text.slice(lastRowIndex);
+    },
+    getXml: () => xml + pendingXml.replace(EMPTY_ROW_PATTERN, ""),
+  };
+}
+
 /** Counts the inflated bytes, because the sizes that an archive declares can be false. */
-function unpackArchive(content: Buffer): Map<string, Buffer> {
-  const entries = new Map<string, Buffer>();
+function unpackXmlEntries(content: Buffer): Map<string, string> {
+  const entries = new Map<string, string>();
   let unpackedBytes = 0;
   const unzip = new Unzip((entry) => {
-    const chunks: Uint8Array[] = [];
+    const xmlDecoder = /\.(xml|rels)$/.test(entry.name) ? createXmlDecoder() : null;
     entry.ondata = (error, chunk, isFinal) => {
       if (error) {
         throw error;
       }
       unpackedBytes += chunk.length;
-      chunks.push(chunk);
-      if (isFinal) {
-        entries.set(entry.name, Buffer.concat(chunks));
+      xmlDecoder?.addChunk(chunk);
+      if (xmlDecoder && isFinal) {
+        entries.set(entry.name, xmlDecoder.getXml());
       }
     };
     entry.start();
@@ -87,10 +112,7 @@ function formatCell(value: unknown): string {
 /** Reads every worksheet of an XLSX file as text. A date cell becomes `YYYY-MM-DD`. */
 export async function readWorkbook(content: Buffer): Promise<Worksheet[]> {
   try {
-    const xmlEntries = [...unpackArchive(content)]
-      .filter(([name]) => /\.(xml|rels)$/.test(name))
-      // Formatting a whole column adds thousands of empty rows, which read-excel-file takes seconds to parse.
-      .map(([name, xml]) => [name, xml.toString().replace(EMPTY_ROW_PATTERN, "")] as const);
+    const xmlEntries = [...unpackXmlEntries(content)];
     const cellCount = xmlEntries.reduce((total, [, xml]) => total + countGridCells(xml), 0);
     if (cellCount > MAX_GRID_CELL_COUNT) {
       throw new DomainError("PAYLOAD_TOO_LARGE", `cellCount=${cellCount} exceeds maximum=${MAX_GRID_CELL_COUNT}`);

@@ -70,6 +70,16 @@ describe("files", () => {
     expect(rows).toMatchObject([{ rowNumber: 5, firstName: "Tom" }]);
   });
 
+  it("reads a row that follows several inflated chunks of empty rows", async () => {
+    const headerXml = buildRowsXml([["Prénom", "Nom", "Naissance"]]);
+    const childXml = buildRowsXml([["Zoé", "Roy", "2026-05-14"]]).replaceAll('1"', '902"');
+    const rowsXml = headerXml + buildEmptyRowsXml(2, 900) + childXml + buildEmptyRowsXml(903, 900);
+
+    const { rows } = await previewRoster(managerClient, buildWorkbook({ Enfants: rowsXml }));
+
+    expect(rows).toMatchObject([{ rowNumber: 902, firstName: "Zoé" }]);
+  });
+
   it("reads the selected worksheet", async () => {
     const header = ["Prénom", "Nom", "Naissance"];
     const workbook = buildWorkbook({
