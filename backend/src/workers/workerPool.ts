@@ -12,6 +12,11 @@ const THREAD_COUNT = Math.min(Math.max(availableParallelism() - 1, 2), 4);
 const TASK_TIMEOUT_MS = 60_000;
 const IDLE_THREAD_TIMEOUT_MS = 5 * 60_000;
 const MAX_HEAP_MB = 512;
+/**
+ * V8 collects a thread's garbage on every core, at normal priority, which delays requests. Four times the default size
+ * makes these collections two to four times rarer.
+ */
+const MAX_YOUNG_GENERATION_MB = 192;
 /** Buffers are outside the heap limit, so the growth of the whole process during a task is limited too. */
 const MAX_PROCESS_GROWTH_BYTES = 1024 ** 3;
 const MEMORY_POLL_INTERVAL_MS = 100;
@@ -47,7 +52,7 @@ function getPool(): Piscina {
     minThreads: 0,
     maxThreads: THREAD_COUNT,
     idleTimeout: IDLE_THREAD_TIMEOUT_MS,
-    resourceLimits: { maxOldGenerationSizeMb: MAX_HEAP_MB },
+    resourceLimits: { maxOldGenerationSizeMb: MAX_HEAP_MB, maxYoungGenerationSizeMb: MAX_YOUNG_GENERATION_MB },
   });
   return sharedPool;
 }
