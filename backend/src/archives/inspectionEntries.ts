@@ -1,6 +1,6 @@
 import { Readable } from "node:stream";
 import { addDays, buildInstant, getMonth, type DatePeriod } from "@nidelle/contracts";
-import { COMPLETENESS_TEXTS } from "../locales/paperwork/completenessTexts";
+import { getCompletenessTexts } from "../locales/paperwork/completenessTexts";
 import { buildDoseRegisterPdfContent } from "../pdf/medications/doseRegisterPdf";
 import { buildFileStatusPdfContent, buildResponsePdfContent } from "../pdf/paperwork/inspectionPdf";
 import { buildAttendanceSheetPdfContent } from "../pdf/reports/attendanceSheetPdf";
@@ -26,7 +26,7 @@ interface ExportedPdf {
 
 function listDirectories({ facility }: ServiceContext, document: InspectionDocument): string[] {
   const { kind, ownerType, ownerName, isOutdated } = document;
-  const { sections } = COMPLETENESS_TEXTS[facility.language];
+  const { sections } = getCompletenessTexts(facility);
   if (kind === "accident") {
     return [sections.registers, sections.accidents];
   }
@@ -63,7 +63,7 @@ async function* generateUnsignedSheets(context: ServiceContext, period: DatePeri
   for await (const sheet of generateMissingSheets(context, period)) {
     const content = buildAttendanceSheetPdfContent(context, sheet);
     yield {
-      directories: [COMPLETENESS_TEXTS[context.facility.language].sections.unsignedSheets],
+      directories: [getCompletenessTexts(context.facility).sections.unsignedSheets],
       nameParts: [sheet.header.childName, content.title, getMonth(sheet.from)],
       bytes: await renderPdf(context, content),
     };
@@ -80,7 +80,7 @@ async function* generateDoseRegisters(context: ServiceContext, period: DatePerio
   for (const { dosesJson } of parts) {
     const data = { ...register, dosesJson };
     yield {
-      directories: [COMPLETENESS_TEXTS[facility.language].sections.registers],
+      directories: [getCompletenessTexts(facility).sections.registers],
       nameParts: [title],
       bytes: await renderPdf(context, { template: "doseRegister", data }),
     };
@@ -96,7 +96,7 @@ async function* generatePdfs(context: ServiceContext, period: DatePeriod): Async
   yield* generateDoseRegisters(context, period);
 
   const drillRegister = await getDrillRegisterContent(context, period);
-  const directories = [COMPLETENESS_TEXTS[context.facility.language].sections.registers];
+  const directories = [getCompletenessTexts(context.facility).sections.registers];
   yield { directories, nameParts: [drillRegister.title], bytes: await renderPdf(context, drillRegister) };
 }
 

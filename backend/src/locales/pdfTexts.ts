@@ -12,7 +12,7 @@ const fr = {
   electronicNote: "Signé électroniquement dans Nidelle.",
   formatFingerprint: (version: number, sha256: string) =>
     `Empreinte SHA-256 de la version ${version}, avant signature :\n${sha256}`,
-  roles: { manager: "Responsable du service de garde", educator: "Personnel éducateur", guardian: "Parent" },
+  roles: { manager: "Responsable", educator: "Personnel éducateur", guardian: "Parent" },
 };
 
 const en: typeof fr = {

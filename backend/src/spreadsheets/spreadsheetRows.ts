@@ -48,8 +48,15 @@ function sumLineAmounts({ lines, amountCents }: Statement, kinds: readonly strin
     : sumValues(lines, (line) => (kinds.includes(line.kind) ? line.amountCents : 0)) / 100;
 }
 
-function listStatementColumns({ language }: SpreadsheetLocale): Column<Statement>[] {
+/** The figure that the CAF compares with the actual hours. Null unless the fee is hourly. */
+function sumBilledHours({ lines }: Statement): number | null {
+  const hourlyLines = lines.flatMap((line) => ("unit" in line && line.unit === "hour" ? line : []));
+  return hourlyLines.length > 0 ? convertToHours(sumValues(hourlyLines, ({ quantity }) => quantity * 60)) : null;
+}
+
+function listStatementColumns({ language, region }: SpreadsheetLocale): Column<Statement>[] {
   const texts = STATEMENT_TEXTS[language];
+  const lineKinds = LINE_KINDS.filter((kind) => kind !== "exemption" || region === "na");
   return [
     [texts.month, (row) => row.month],
     [texts.child, (row) => row.childName],
@@ -60,9 +67,10 @@ function listStatementColumns({ language }: SpreadsheetLocale): Column<Statement
     [texts.contractedHours, (row) => convertToHours(row.contractedMinutes)],
     [texts.actualHours, (row) => convertToHours(row.actualMinutes)],
     [texts.outsideHours, (row) => convertToHours(row.outsideMinutes)],
+    [texts.billedHours, sumBilledHours],
     [texts.latePickups, (row) => row.latePickupCount],
     [texts.lateMinutes, (row) => row.lateMinutes],
-    ...LINE_KINDS.map((kind): Column<Statement> => [texts.lineKinds[kind], (row) => sumLineAmounts(row, [kind])]),
+    ...lineKinds.map((kind): Column<Statement> => [texts.lineKinds[kind], (row) => sumLineAmounts(row, [kind])]),
     [texts.total, (row) => sumLineAmounts(row, LINE_KINDS)],
     [
       texts.description,

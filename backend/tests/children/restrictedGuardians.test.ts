@@ -2,7 +2,7 @@ import { createAbsence } from "@nidelle/dev/testing/absenceFixtures";
 import { createPickupRestriction } from "@nidelle/dev/testing/attendanceFixtures";
 import { TEST_DATE } from "@nidelle/dev/testing/constants";
 import { createPlanItem } from "@nidelle/dev/testing/developmentFixtures";
-import { createSecondGuardian } from "@nidelle/dev/testing/documentFixtures";
+import { createAuthorization, createSecondGuardian } from "@nidelle/dev/testing/documentFixtures";
 import { buildTestInstant, createAttendanceEvent } from "@nidelle/dev/testing/fixtures";
 import { createLogbookItem, getLogbookEntry, getTimeline } from "@nidelle/dev/testing/logbookFixtures";
 import { uploadMedia } from "@nidelle/dev/testing/mediaFixtures";
@@ -15,6 +15,7 @@ import { beforeEach, describe, expect, it } from "vitest";
 import { expectError } from "../support/assertions";
 import { setUpTestServer } from "../support/server";
 import { openSocket } from "../support/socket";
+import { OUTING_CAMPAIGN } from "../support/fullRecord";
 
 const server = await setUpTestServer();
 const GUARDIAN_NAME = "Marc Gagné";
@@ -39,6 +40,7 @@ async function recordDay() {
   await createLogbookItem(educatorClient, { childId: child.id });
   await uploadMedia(educatorClient, { childIds: [child.id] });
   await createPlanItem(fixture);
+  await createAuthorization(fixture, OUTING_CAMPAIGN.terms);
   await educatorClient
     .post("/illness-reports")
     .send({ childId: child.id, symptoms: ["vomiting"], isPickupRequested: true })
@@ -58,6 +60,7 @@ describe("a restricted guardian", () => {
     const childPaths = ["attendance", "absences", "family-notices", "logbook", "logbook/week", "timeline", "media"];
     const paths = [
       ...["/home", "/children", `/children/${child.id}`, "/notifications", "/medications", "/illness-reports"],
+      ...["/authorizations", "/documents"],
       ...childPaths.map((path) => `/${path}?childId=${child.id}`),
       `/plan-items/week?groupId=${child.groupId}&weekStart=${getWeekStart(TEST_DATE)}`,
     ];

@@ -266,3 +266,17 @@ describe("withdrawal", () => {
     expectError(await otherFamilyClient.get(`/media/${photo.id}`), 404, "NOT_FOUND");
   });
 });
+
+it.each([
+  ["declined to sign", ({ documentId }) => `/documents/${documentId}/decline`, { version: 1, reason: "No photos" }],
+  ["withdrew an authorization", ({ id }) => `/authorizations/${id}/withdraw`, undefined],
+])("tells a guardian who signed that the other one %s", async (expectedText, buildPath, body) => {
+  const fixture = await createEnrolledChild(server);
+  const otherGuardianClient = await createSecondGuardian(server, fixture);
+  const authorization = await createSignedAuthorization(fixture);
+
+  await getSuccessBody(otherGuardianClient.post(buildPath(authorization)).send(body));
+
+  const { items } = await getSuccessBody(fixture.guardianClient.get("/notifications"));
+  expect(items[0].title).toBe(`Marc Gagné ${expectedText}`);
+});

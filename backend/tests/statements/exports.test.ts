@@ -42,6 +42,16 @@ it("exports the statements, with an empty total for a child with no agreement", 
   ]);
 });
 
+it("exports the billed hours of an hourly fee, with the rounded time outside the contract", async () => {
+  const fixture = await createTrackedChild(server);
+  await createSignedAgreement(fixture, { feeUnit: "hour", feeCents: 237 });
+  await createPastVisit(fixture, "2027-02-02", "08:00", "16:10");
+
+  expect(await readXlsxRecords(fixture, "/statements/export", { month: TEST_MONTH })).toMatchObject([
+    { "Contracted hours": 160, "Billed hours": 160.5 },
+  ]);
+});
+
 it("stores text that looks like a formula as text in XLSX", async () => {
   const parts = unzipSync(await exportFormulaLine("xlsx"));
 

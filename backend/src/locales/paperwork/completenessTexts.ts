@@ -88,7 +88,17 @@ const en: typeof fr = {
   certifications: { na: ENGLISH_CERTIFICATIONS, eu: ENGLISH_CERTIFICATIONS },
 };
 
-export const COMPLETENESS_TEXTS = { fr, en };
+const COMPLETENESS_TEXTS = { fr, en };
+
+const FRANCE_TEXTS: typeof fr = {
+  ...fr,
+  sections: { ...fr.sections, policies: "Règlements" },
+  items: { ...fr.items, agreement: "Contrat", policies: "Règlements" },
+};
+
+export function getCompletenessTexts({ language, region }: Pick<RecipientLocale, "language" | "region">): typeof fr {
+  return language === "fr" && region === "eu" ? FRANCE_TEXTS : COMPLETENESS_TEXTS[language];
+}
 
 export function buildAttachmentRequestText(
   { language }: RecipientLocale,

@@ -7,12 +7,12 @@ import {
   type DatePeriod,
   type StaffFile,
 } from "@nidelle/contracts";
-import { COMPLETENESS_TEXTS } from "../../locales/paperwork/completenessTexts";
+import { getCompletenessTexts } from "../../locales/paperwork/completenessTexts";
 import { PDF_TEXTS } from "../../locales/pdfTexts";
 import { createPdfFormatters, type PdfContent, type PdfContext } from "../pdfContent";
 
 function formatCertification(context: PdfContext, certification: Certification | null): string {
-  const texts = COMPLETENESS_TEXTS[context.facility.language];
+  const texts = getCompletenessTexts(context.facility);
   if (!certification) {
     return texts.statuses.missing;
   }
@@ -27,7 +27,7 @@ export function buildFileStatusPdfContent(
   staffFiles: StaffFile[],
 ): PdfContent {
   const { language, region } = context.facility;
-  const texts = COMPLETENESS_TEXTS[language];
+  const texts = getCompletenessTexts({ language, region });
   const { formatDate } = createPdfFormatters(context);
   const childItems = CHILD_FILE_ITEMS.filter((item) => childFiles.some(({ items }) => items[item] !== "not_required"));
   return {
@@ -70,7 +70,7 @@ export function buildResponsePdfContent(
   policyTitle: string,
   recipients: CampaignRecipient[],
 ): PdfContent {
-  const texts = COMPLETENESS_TEXTS[facility.language];
+  const texts = getCompletenessTexts(facility);
   const columns = [{ header: texts.name }, { header: texts.sections.children }, { header: texts.response }];
   const rows = recipients.map(({ name, childNames, status }) => [name, childNames.join(", "), texts.responses[status]]);
   return {

@@ -42,7 +42,7 @@ export function buildReceiptPdfContent(
         fields: [
           { label: texts.payer, value: receipt.payerName },
           { label: texts.child, value: receipt.childName },
-          { label: texts.provider, value: name },
+          { label: texts.providerLabels[region], value: name },
           { label: texts.address, value: address },
         ],
       },

@@ -6,6 +6,7 @@ import { buildAccessibleRowCondition, type AccessScope } from "../children/acces
 import { selectAuthorizationsWithStatus } from "./authorizationStatusRepository";
 import { buildDocumentState } from "./documentRepository";
 import { buildPhotoConsentCondition } from "../media/photoConsentRepository";
+import { buildUnrestrictedCondition, selectRestrictedGuardianIds } from "../children/restrictedAccessRepository";
 
 type AuthorizationValues = Pick<Authorization, "expiresAt" | "terms">;
 type NewAuthorization = AuthorizationValues & Pick<Authorization, "id" | "childId" | "kind" | "documentId">;
@@ -23,6 +24,7 @@ function selectReadableAuthorizations(scope: AccessScope): Sql {
         SELECT FROM guardianships JOIN users ON users.id = guardianships.user_id
         WHERE guardianships.child_id = requests.child_id AND users.status <> 'deactivated' AND users.id NOT IN (
           SELECT user_id FROM document_signers WHERE document_id = documents.id AND version = documents.current_version)
+          AND (requests.kind <> 'outing' OR users.id NOT IN (${selectRestrictedGuardianIds(sql`requests.child_id`)}))
       ) AS has_guardian_without_request,
       requests.kind = 'photo' AND requests.status = 'signed'
         AND NOT ${buildPhotoConsentCondition(sql`requests.child_id`, scope.today)} AS is_overridden,
@@ -35,6 +37,7 @@ function selectReadableAuthorizations(scope: AccessScope): Sql {
       WHERE authorization_id = requests.id AND decision = 'withdrawn'
       ORDER BY responded_at LIMIT 1) AS withdrawal ON true
     WHERE ${buildAccessibleRowCondition(scope, sql`requests`)} AND documents.kind = 'authorization'
+      AND (${buildUnrestrictedCondition(scope, sql`requests.child_id`)} OR requests.kind <> 'outing')
       ${scope.actor.role === "guardian" ? sql`AND documents.is_shared AND requests.archived_at IS NULL` : empty}`;
 }
 

@@ -31,6 +31,10 @@ function buildGuardianOwnerCondition(scope: AccessScope): Sql {
       WHERE facility_id = ${scope.actor.facilityId} AND user_id = ${scope.actor.id} AND signed_at IS NOT NULL))`;
 }
 
+/** True when the outer query's row of `documents` tells where its child is, or when. */
+const REVEALS_ATTENDANCE = sql`(documents.kind = 'attendance_sheet' OR EXISTS (
+  SELECT FROM authorizations WHERE authorizations.document_id = documents.id AND authorizations.kind = 'outing'))`;
+
 const IS_SIGNED_ACCIDENT_REPORT = sql`(documents.kind = 'accident' AND EXISTS (
   SELECT FROM document_signers WHERE document_id = documents.id AND signed_at IS NOT NULL))`;
 
@@ -56,7 +60,8 @@ export function buildReadableOwnerCondition(scope: AccessScope): Sql {
     manager: sql`true`,
     educator: sql`documents.owner_type = 'facility' OR documents.staff_user_id = ${actor.id} OR ${hasChildAccess}`,
     guardian: sql`(${buildGuardianOwnerCondition(scope)})
-      AND (documents.kind <> 'attendance_sheet' OR ${buildUnrestrictedCondition(scope, sql`documents.child_id`)})`,
+      AND (documents.child_id IS NULL OR ${buildUnrestrictedCondition(scope, sql`documents.child_id`)}
+        OR NOT ${REVEALS_ATTENDANCE})`,
   };
   return sql`documents.facility_id = ${actor.facilityId} AND (${conditionsByRole[actor.role]})`;
 }
@@ -104,7 +109,8 @@ export function buildEligibleSignerCondition(date: string): Sql {
       WHEN documents.owner_type = 'staff' THEN users.id = documents.staff_user_id
       WHEN documents.owner_type = 'facility' THEN users.role = 'educator'
       WHEN users.role = 'educator' AND documents.kind = ANY(${HOUSEHOLD_DOCUMENT_KINDS}) THEN false
-      WHEN documents.kind = 'attendance_sheet' AND (${HAS_ANOTHER_PAYER} OR ${IS_RESTRICTED_GUARDIAN}) THEN false
+      WHEN documents.kind = 'attendance_sheet' AND ${HAS_ANOTHER_PAYER} THEN false
+      WHEN ${IS_RESTRICTED_GUARDIAN} AND ${REVEALS_ATTENDANCE} THEN false
       ELSE EXISTS (
         SELECT FROM (${selectChildAccess(date)}) AS access
         WHERE access.user_id = users.id AND access.child_id = documents.child_id)

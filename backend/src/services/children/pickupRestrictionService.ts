@@ -14,6 +14,7 @@ import * as guardianshipService from "./guardianshipService";
 import { publishResourceChange, publishResync } from "../operations/realtimeService";
 import type { ServiceContext } from "../serviceContext";
 import { linkRestrictedGuardians, revokeAttendanceCopies } from "./restrictedGuardianService";
+import { refreshAuthorizationSigners } from "../documents/authorizationService";
 
 async function getRestriction(context: ServiceContext, restrictionId: string): Promise<PickupRestriction> {
   const restriction = await pickupRestrictionRepository.findRestriction(context.db, context.facility.id, restrictionId);
@@ -71,6 +72,7 @@ export async function deleteRestriction(context: ServiceContext, restrictionId: 
   await pickupRestrictionRepository.deleteRestriction(context.db, restrictionId);
   await recordRestrictionChange(context, "pickup_restriction.deleted", restriction);
   if (restriction.userId) {
+    await refreshAuthorizationSigners(context, [restriction.childId]);
     await publishResync(context, [restriction.userId]);
   }
 }

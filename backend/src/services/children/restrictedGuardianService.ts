@@ -6,11 +6,13 @@ import * as archiveRepository from "../../repositories/privacy/archiveRepository
 import { enqueueFileDeletion } from "../media/mediaFileService";
 import { publishResync } from "../operations/realtimeService";
 import type { ServiceContext } from "../serviceContext";
+import { refreshAuthorizationSigners } from "../documents/authorizationService";
 
-/** Deletes the copies of attendance data that the guardian received before the restriction. */
+/** Deletes the copies of attendance data, and the outing requests, that the guardian received before the restriction. */
 export async function revokeAttendanceCopies(context: ServiceContext, userId: string, childId: string): Promise<void> {
   await notificationRepository.deleteChildNotifications(context.db, userId, childId, ["attendance", "absences"]);
   await enqueueFileDeletion(context, await archiveRepository.deleteOwnArchive(context.db, userId, childId));
+  await refreshAuthorizationSigners(context, [childId]);
   await publishResync(context, [userId]);
 }
 

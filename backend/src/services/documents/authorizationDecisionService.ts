@@ -6,6 +6,7 @@ import { recordAuditEvent } from "../privacy/auditService";
 import { closeDocument } from "./documentService";
 import { publishResourceChange } from "../operations/realtimeService";
 import type { ServiceContext } from "../serviceContext";
+import { lockDocument, sendDocumentNotification } from "./documentChangeService";
 
 export async function recordAuthorizationChange(
   context: ServiceContext,
@@ -37,6 +38,14 @@ export async function recordAuthorizationDecision(
   await authorizationRepository.upsertResponse(db, authorization.id, actor, decision, clock.getCurrentTime());
   if (authorization.kind === "medication") {
     await applyGuardianDecision(context, authorization.id, decision);
+  } else if (decision !== "signed") {
+    // The other guardians would otherwise rely on their own signature.
+    const event = decision === "refused" ? "declined" : "withdrawn";
+    await sendDocumentNotification(context, event, await lockDocument(context, documentId), {
+      recipients: "guardians",
+      revealsAttendance: authorization.kind === "outing",
+      emailTopic: "signatures",
+    });
   }
   await recordAuthorizationChange(context, `authorization.${decision}`, authorization);
 }

@@ -55,7 +55,10 @@ export async function sendDocumentNotification(
   context: ServiceContext,
   event: DocumentEvent,
   document: LockedDocument,
-  delivery: Pick<NotificationRequest, "recipients" | "collapseKey" | "deduplicationKey" | "isUrgent" | "emailTopic">,
+  delivery: Pick<
+    NotificationRequest,
+    "recipients" | "revealsAttendance" | "collapseKey" | "deduplicationKey" | "isUrgent" | "emailTopic"
+  >,
 ): Promise<void> {
   await sendNotification(context, {
     ...delivery,

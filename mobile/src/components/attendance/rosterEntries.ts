@@ -1,6 +1,8 @@
 import {
   deriveAttendanceDay,
+  isArrivalExpected,
   isGroupInScope,
+  listDayNotices,
   summarizeChildDay,
   type AttendanceDay,
   type ChildDaySummary,
@@ -26,10 +28,12 @@ const buildRosterEntry = memoizeBySource((child: RosterChild, day: RosterDay): R
   const { date, groups, closures, facility } = day;
   const { schedule, absences } = child;
   const attendance = deriveAttendanceDay(child.events);
+  const summary = summarizeChildDay({ date, today: date, facility, closures, schedule, absences, attendance });
   return {
     ...child,
     attendance,
-    ...summarizeChildDay({ date, today: date, facility, closures, schedule, absences, attendance }),
+    ...summary,
+    status: isArrivalExpected(summary.status, listDayNotices(child.notices, date)) ? "expected" : summary.status,
     location: groups.find((group) => group.id === attendance.locationGroupId) ?? null,
   };
 });

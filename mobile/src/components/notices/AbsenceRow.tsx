@@ -1,5 +1,6 @@
 import type { RosterChild } from "@nidelle/contracts";
 import type { ReactElement } from "react";
+import { useTranslation } from "react-i18next";
 import { useHome } from "../../api/home";
 import { CREATE_ABSENCES } from "../../api/notices/outbox";
 import { usePendingEntries } from "../../offline/useOutbox";
@@ -11,6 +12,7 @@ import { usePeriodFormatter } from "../../i18n/usePeriodFormatter";
 import { useReasonFormatter } from "./useReasonFormatter";
 
 export function AbsenceRow({ absence }: { absence: RosterChild["absences"][number] }): ReactElement {
+  const { t } = useTranslation("absences");
   const navigation = useAppNavigation();
   const formatPeriod = usePeriodFormatter();
   const formatReason = useReasonFormatter();
@@ -18,7 +20,7 @@ export function AbsenceRow({ absence }: { absence: RosterChild["absences"][numbe
   return (
     <ListRow
       leading={<IconTile name="today" tone="messages" />}
-      title={formatReason(absence)}
+      title={absence.kind === "other" ? t("withheldReason") : formatReason(absence)}
       subtitle={formatPeriod(absence)}
       onPress={hasEntryId ? undefined : () => navigation.navigate("AbsenceDetail", { absenceId: absence.id })}
     >

@@ -28,3 +28,21 @@ it.each([
 ])("translates an audit action from its area's namespace for locale=%s", (locale, expectedText) => {
   expect(createI18n(locale).t("auditActions:email.sent")).toBe(expectedText);
 });
+
+const QUEBEC_TERM = /courriel|dîner|assiduité|journal de bord|\blocal\b|entente|politique|rapports? d’accident/i;
+
+function listKeys(translation) {
+  return Object.entries(translation).flatMap(([key, value]) =>
+    typeof value === "string" ? key : listKeys(value).map((nestedKey) => `${key}.${nestedKey}`),
+  );
+}
+
+it("has a Québec term for locale=fr-FR only in the texts that France never shows", () => {
+  const i18n = createI18n("fr-FR");
+  const keys = Object.entries(namespaces).flatMap(([name, { fr }]) => listKeys(fr).map((key) => `${name}:${key}`));
+
+  expect(keys.filter((key) => QUEBEC_TERM.test(i18n.t(key, { skipInterpolation: true })))).toEqual([
+    "statements:flagHints.exemption",
+    "statements:payments.sheetHint",
+  ]);
+});

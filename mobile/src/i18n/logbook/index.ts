@@ -12,6 +12,8 @@ export const logbook: Translations<typeof fr> = {
       isRepeatableHint: "Comme les changes ou les biberons.",
       icons: { diaper: "Change", snack: "Goûter" },
     },
+    timeline: { accident: "Déclaration d’accident" },
+    outbox: { comment: "Commentaire du cahier de transmissions" },
     totals: {
       diapers_one: "change",
       diapers_other: "changes",

@@ -11,7 +11,7 @@ export function AbsenceChildCardRows({ childId }: { childId: string }): ReactEle
   if (!child) {
     return null;
   }
-  const nextAbsence = child.absences.find(({ to }) => to >= today);
+  const nextAbsence = child.absences.find(({ to }) => to > today || (to === today && child.events.length === 0));
   return (
     <>
       <ChildNoticeRows child={child} />

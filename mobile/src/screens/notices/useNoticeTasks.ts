@@ -1,4 +1,11 @@
-import { hasDispute, isStaff, listDayNotices, type ContactSubject, type Home } from "@nidelle/contracts";
+import {
+  hasDispute,
+  isDateInPeriod,
+  isStaff,
+  listDayNotices,
+  type ContactSubject,
+  type Home,
+} from "@nidelle/contracts";
 import { useTranslation } from "react-i18next";
 import { useUncalledSubjects } from "../../api/notices/familyContact";
 import { useUnsentAccidentReports } from "../../api/paperwork";
@@ -37,29 +44,32 @@ export function useNoticeTasks({ roster, notifications }: Home): HomeTasks {
     }),
     onPress: () => openSubject(notice),
   }));
-  const noticeTasks = roster.children.flatMap(({ id: childId, firstName: name, notices, events }): HomeTasks => {
-    const pickup = notices.find(({ date, pickupStatus }) => pickupStatus === "requested" && date >= today);
-    const onPress = (): void => navigation.navigate("FamilyNotices", { childId });
-    return [
-      events.length === 0 &&
-        hasDispute(listDayNotices(notices, today)) && {
-          urgency: "now",
-          icon: "alert-circle",
-          tone: "warning",
-          title: t("tasks.dispute", { name }),
-          subtitle: t("tasks.disputeHint"),
-          onPress,
-        },
-      user.role === "manager" &&
-        pickup && {
-          urgency: pickup.date === today ? "now" : "today",
-          icon: "people",
-          tone: "messages",
-          title: t("tasks.pickup", { name }),
-          subtitle: t("titles.pickup", { name: pickup.pickupName }),
-          onPress,
-        },
-    ];
-  });
+  const noticeTasks = roster.children.flatMap(
+    ({ id: childId, firstName: name, notices, absences, events }): HomeTasks => {
+      const pickup = notices.find(({ date, pickupStatus }) => pickupStatus === "requested" && date >= today);
+      const hasAbsence = absences.some((absence) => isDateInPeriod(today, absence));
+      const onPress = (): void => navigation.navigate("FamilyNotices", { childId });
+      return [
+        events.length === 0 &&
+          hasDispute(listDayNotices(notices, today)) && {
+            urgency: "now",
+            icon: "alert-circle",
+            tone: "warning",
+            title: t(hasAbsence ? "tasks.absenceDispute" : "tasks.lateDispute", { name }),
+            subtitle: t("tasks.disputeHint"),
+            onPress,
+          },
+        user.role === "manager" &&
+          pickup && {
+            urgency: pickup.date === today ? "now" : "today",
+            icon: "people",
+            tone: "messages",
+            title: t("tasks.pickup", { name }),
+            subtitle: t("titles.pickup", { name: pickup.pickupName }),
+            onPress,
+          },
+      ];
+    },
+  );
   return [...callTasks, ...noticeTasks];
 }

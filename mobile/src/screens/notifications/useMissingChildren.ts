@@ -1,10 +1,4 @@
-import {
-  isArrivalExpected,
-  listDayNotices,
-  notificationEndpoints,
-  type MissingChildAlert,
-  type Roster,
-} from "@nidelle/contracts";
+import { notificationEndpoints, type MissingChildAlert, type Roster } from "@nidelle/contracts";
 import { useHome } from "../../api/home";
 import { useToday } from "../../auth/useSession";
 import { useRosterEntries, type RosterEntry } from "../../components/attendance/rosterEntries";
@@ -38,7 +32,7 @@ export function useMissingChildren(roster: Roster | undefined, alerts: MissingCh
   const pendingEntries = usePendingEntries(UPDATE_ALERT, useHome().dataUpdatedAt);
   return useRosterEntries(roster).flatMap((child) => {
     const alert = alerts.find(({ childId, date }) => childId === child.id && date === today);
-    if (!alert || !isArrivalExpected(child.status, listDayNotices(child.notices, today))) {
+    if (!alert || child.status !== "expected") {
       return [];
     }
     const alertEntries = pendingEntries.filter(({ targetId }) => targetId === alert.id);

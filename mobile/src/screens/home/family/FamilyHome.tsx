@@ -20,6 +20,9 @@ import { useTodayLabel } from "../useTodayLabel";
 import { ChildCard } from "./ChildCard";
 import { TeamNoticeSheet } from "./TeamNoticeSheet";
 
+/** With more urgent tasks, a large photo would push a second child's card off a phone's screen. */
+const MAX_URGENT_TASK_COUNT_ABOVE_PHOTO = 1;
+
 export function FamilyHome({ home }: { home: Home }): ReactElement {
   const { t } = useTranslation("home");
   const navigation = useAppNavigation();
@@ -44,6 +47,8 @@ export function FamilyHome({ home }: { home: Home }): ReactElement {
     onPress: () => navigation.navigate("FamilyDocuments"),
   };
   const otherTasks = <TaskList tasks={[...tasks.filter((task) => !isUrgentTask(task)), documentsEntry]} />;
+  const urgentTasks = tasks.filter(isUrgentTask);
+  const canShowLargePhoto = ownChildren.length === 1 || urgentTasks.length <= MAX_URGENT_TASK_COUNT_ABOVE_PHOTO;
   const hasTasksInFirstColumn = hasTwoColumns && ownChildren.length % 2 === 0;
 
   function renderChild(child: Child): ReactElement {
@@ -54,7 +59,7 @@ export function FamilyHome({ home }: { home: Home }): ReactElement {
         child={child}
         entry={entries.find(({ id }) => id === child.id)}
         // In one column only the newest photo is large, so that two children fit on the screen.
-        hasLargePhoto={hasTwoColumns || child.id === home.media.latestItems[0]?.childId}
+        hasLargePhoto={hasTwoColumns || (canShowLargePhoto && child.id === home.media.latestItems[0]?.childId)}
       />
     );
   }
@@ -73,7 +78,7 @@ export function FamilyHome({ home }: { home: Home }): ReactElement {
     >
       <ScrollContent isWide onRefresh={refetch}>
         <View className={hasTwoColumns ? "gap-3" : "gap-2"}>
-          <TaskList tasks={tasks.filter(isUrgentTask)} />
+          <TaskList tasks={urgentTasks} />
           <View className={hasTwoColumns ? "flex-row gap-3" : "gap-2"}>
             <View className={columnClasses}>
               {ownChildren.length === 0 && <Placeholder {...emptyState} />}

@@ -139,3 +139,14 @@ it("lets a manager approve a one-day pickup person from Home", async () => {
 
   expect(await screen.findByText("Approved for that day")).toBeOnTheScreen();
 });
+
+it("makes the room expect a child whose absence is disputed", async () => {
+  const { educator, guardianClient, otherGuardianClient, child } = await createTwoHouseholds(server);
+  await createAbsence(otherGuardianClient, { childId: child.id, kind: "sick" });
+  await createNotice(guardianClient, child, { kind: "dispute" });
+
+  await launchSignedInApp(server, educator);
+
+  await screen.findByText("Léa: disputed absence");
+  expect(screen.getByText(/1 expected/)).toBeOnTheScreen();
+});
