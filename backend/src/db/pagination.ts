@@ -1,4 +1,4 @@
-import type { Page, PageQuery } from "@nidelle/contracts";
+import { MAX_PAGE_SIZE, type Page, type PageQuery } from "@nidelle/contracts";
 import sql, { empty, raw, type Sql } from "sql-template-tag";
 import { z } from "zod";
 import { DomainError } from "../domainError";
@@ -9,6 +9,8 @@ export interface SortOrder {
   column: string;
   direction: "ASC" | "DESC";
 }
+
+const FETCHED_PAGE_SIZES = [10, 50, MAX_PAGE_SIZE];
 
 const cursorSchema = z.object({ sortKey: z.string(), id: z.uuid() });
 type Cursor = z.infer<typeof cursorSchema>;
@@ -29,6 +31,15 @@ function decodeCursor(cursor: string): Cursor {
   }
 }
 
+/**
+ * A literal above `limit`. For a parameter, PostgreSQL assumes a tenth of all rows, so it rejects the generic plan of a
+ * long list and plans each execution again. Rounding up bounds the number of prepared statements.
+ */
+function buildRowLimit({ limit }: PageQuery): Sql {
+  const pageSize = FETCHED_PAGE_SIZES.find((size) => size >= limit) ?? limit;
+  return raw(String(pageSize + 1));
+}
+
 /** Runs `selection` with keyset pagination on `(order.column, id)`, so that cost does not grow with the offset. */
 export async function queryPage<Item extends { id: string }>(
   db: DatabaseClient,
@@ -46,7 +57,7 @@ export async function queryPage<Item extends { id: string }>(
     FROM (${selection}) AS page
     ${cursor ? sql`WHERE (${column}, page.id) ${operator} (${cursor.sortKey}, ${cursor.id})` : empty}
     ORDER BY ${column} ${direction}, page.id ${direction}
-    LIMIT ${pageQuery.limit + 1}`);
+    LIMIT ${buildRowLimit(pageQuery)}`);
 
   const items = rows.slice(0, pageQuery.limit);
   const nextCursor = rows.length > items.length ? encodeCursor(cursorSchema.parse(items.at(-1))) : null;
