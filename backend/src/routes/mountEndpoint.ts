@@ -2,6 +2,7 @@ import { getSuccessStatus, type Endpoint, type EndpointInput, type Role } from "
 import { Router, type Request, type RequestHandler, type Response } from "express";
 import type { Controller, Controllers } from "../controllers/controller";
 import { authorizeSession } from "../middleware/authentication";
+import { sendJson } from "../middleware/jsonResponses";
 import { runQueueableWrite, type QueueableWrite } from "../middleware/queuedWrites";
 import {
   getIdempotencyHeader,
@@ -85,7 +86,7 @@ function mountEndpoint(router: Router, route: Route): void {
     response.status(getSuccessStatus(endpoint));
     const result = await runController(request, response);
     if (!endpoint.downloadType) {
-      response.json(result);
+      await sendJson(response, result);
     }
   }
 
