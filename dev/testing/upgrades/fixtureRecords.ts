@@ -90,6 +90,7 @@ async function createMonthEndRecords(server: TestServer): Promise<void> {
   const agreement = await statementFixtures.createSignedAgreement(fixture);
   await statementFixtures.createManualLine(fixture, agreement.id);
   await statementFixtures.issueStatements(fixture);
+  await statementFixtures.createManualLine(fixture, agreement.id, { month: "2027-03" });
   await statementFixtures.createPayment(fixture);
   await statementFixtures.issueReceipts(fixture);
   await getSuccessBody(managerClient.post("/inspection-exports").send(FEBRUARY));
