@@ -10,6 +10,7 @@ import {
 } from "@nidelle/contracts";
 import sql, { empty, type Sql } from "sql-template-tag";
 import type { DatabaseClient } from "../../db/databaseClient";
+import { buildOnOrAfterCondition } from "../../db/dateConditions";
 import { formatJsonInstant } from "../../db/jsonValues";
 import { queryPage } from "../../db/pagination";
 import { selectOwnGroupIds, type AccessScope } from "../children/accessRepository";
@@ -79,7 +80,8 @@ export function selectPinnedAnnouncements(scope: AccessScope): Sql {
       'id', announcements.id, 'title', localized_title, 'authorName', ${AUTHOR_NAME}, 'isUrgent', is_urgent,
       'closureId', closure_id, 'publishAt', ${formatJsonInstant(sql`publish_at`)})
     FROM (${selectReadableAnnouncements(scope)}) AS announcements
-    WHERE pinned_until >= ${scope.today} AND is_recipient AND NOT is_superseded AND (read_at IS NULL OR is_urgent)
+    WHERE ${buildOnOrAfterCondition(sql`pinned_until`, scope.today)}
+      AND is_recipient AND NOT is_superseded AND (read_at IS NULL OR is_urgent)
     ORDER BY is_urgent DESC, publish_at DESC, announcements.id`;
 }
 

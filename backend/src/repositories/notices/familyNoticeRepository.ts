@@ -1,6 +1,7 @@
 import type { DatePeriod, FamilyNotice, FamilyNoticeQuery, Page, PickupDecision } from "@nidelle/contracts";
 import sql, { type Sql } from "sql-template-tag";
 import type { DatabaseClient } from "../../db/databaseClient";
+import { buildOnOrAfterCondition } from "../../db/dateConditions";
 import { formatJsonInstant } from "../../db/jsonValues";
 import { queryPage } from "../../db/pagination";
 import { buildAccessibleRowCondition, type AccessScope } from "../children/accessRepository";
@@ -31,7 +32,7 @@ function selectNotices(columns: Sql, condition: Sql): Sql {
 }
 
 function buildPeriodCondition({ from, to }: DatePeriod): Sql {
-  return sql`notices.end_date >= ${from} AND notices.date <= ${to}`;
+  return sql`${buildOnOrAfterCondition(sql`notices.end_date`, from)} AND notices.date <= ${to}`;
 }
 
 /** Of other people's notices, an unrestricted guardian reads only those that affect the missing-child alert. */
