@@ -2,7 +2,7 @@ import type { LoginInput, RecoveryCodes, TotpSetup, User } from "@nidelle/contra
 import { TOTP } from "otpauth";
 import type supertest from "supertest";
 import { TEST_PASSWORD, TEST_START_INSTANT } from "./constants";
-import { createAnonymousClient, getSuccessBody, type TestClient } from "./fixtures";
+import { createAnonymousClient, getEmailedLink, getSuccessBody, type TestClient } from "./fixtures";
 import type { TestServer } from "./testServer";
 
 const TOTP_PERIOD_MS = 30_000;
@@ -33,4 +33,8 @@ export function postUserLogin(server: TestServer, { email }: User, fields: Parti
   return createAnonymousClient(server)
     .post("/auth/login")
     .send({ email, password: TEST_PASSWORD, ...fields });
+}
+
+export async function getEmailedCode(server: TestServer, recipient: string): Promise<string | null> {
+  return (await getEmailedLink(server, recipient)).searchParams.get("code");
 }

@@ -1,5 +1,5 @@
-import type { Announcement, AnnouncementSummary, CreateAnnouncementInput, Page } from "@nidelle/contracts";
-import { getSuccessBody, type TestClient } from "./fixtures";
+import type { Announcement, AnnouncementSummary, CreateAnnouncementInput } from "@nidelle/contracts";
+import { getSuccessBody, listItems, type TestClient } from "./fixtures";
 import { getNotificationHomeSection } from "./notificationFixtures";
 
 export const ANNOUNCEMENT_TEXT = { title: "Friday outing", body: "Please pack rain boots." };
@@ -15,8 +15,8 @@ export function getAnnouncement(client: TestClient, announcementId: string): Pro
   return getSuccessBody(client.get(`/announcements/${announcementId}`));
 }
 
-export async function listAnnouncements(client: TestClient): Promise<AnnouncementSummary[]> {
-  return (await getSuccessBody<Page<AnnouncementSummary>>(client.get("/announcements"))).items;
+export function listAnnouncements(client: TestClient): Promise<AnnouncementSummary[]> {
+  return listItems(client, "/announcements");
 }
 
 export async function listPinnedTitles(client: TestClient): Promise<string[]> {

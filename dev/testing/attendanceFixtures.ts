@@ -1,9 +1,16 @@
-import type { AttendanceConflict, AttendanceEvent, OverrideRequest, Page } from "@nidelle/contracts";
+import type {
+  AttendanceConflict,
+  AttendanceEvent,
+  AttendanceHistory,
+  Child,
+  OverrideRequest,
+} from "@nidelle/contracts";
 import {
   buildTestInstant,
   createAttendanceEvent,
   createEnrolledChild,
   getSuccessBody,
+  listItems,
   type EnrolledChildFixture,
   type TestClient,
 } from "./fixtures";
@@ -30,8 +37,8 @@ export function createOverrideRequest({ educatorClient, child }: EnrolledChildFi
   );
 }
 
-export async function listOpenConflicts(managerClient: TestClient): Promise<AttendanceConflict[]> {
-  return (await getSuccessBody<Page<AttendanceConflict>>(managerClient.get("/attendance-conflicts"))).items;
+export function listOpenConflicts(managerClient: TestClient): Promise<AttendanceConflict[]> {
+  return listItems(managerClient, "/attendance-conflicts");
 }
 
 /** Replays a departure at 08:00 for a child who has no arrival. */
@@ -58,4 +65,9 @@ export async function createUnconfirmedArrival(fixture: EnrolledChildFixture): P
     pickupName: guardian.name,
   });
   return arrival;
+}
+
+/** `date` defaults to the facility's current date. */
+export function getAttendanceHistory(client: TestClient, child: Child, date?: string): Promise<AttendanceHistory> {
+  return getSuccessBody(client.get("/attendance").query({ childId: child.id, date }));
 }

@@ -3,7 +3,6 @@ import type {
   CreatePlanItemInput,
   Grid,
   Observation,
-  Page,
   PlanItem,
   Portrait,
   SignatureStrokes,
@@ -11,13 +10,13 @@ import type {
 import type supertest from "supertest";
 import { TEST_DATE } from "./constants";
 import { SAMPLE_STROKES } from "./documentFixtures";
-import { buildTestInstant, getSuccessBody, type EnrolledChildFixture, type TestClient } from "./fixtures";
+import { buildTestInstant, getSuccessBody, listItems, type EnrolledChildFixture, type TestClient } from "./fixtures";
 
 /** The portrait period that contains TEST_DATE. */
 export const PORTRAIT_PERIOD = { periodStart: "2026-12-01", periodEnd: "2027-05-31" };
 
-export async function listGrids(staffClient: TestClient): Promise<Grid[]> {
-  return (await getSuccessBody<Page<Grid>>(staffClient.get("/grids"))).items;
+export function listGrids(staffClient: TestClient): Promise<Grid[]> {
+  return listItems(staffClient, "/grids");
 }
 
 export async function getStarterGrid(staffClient: TestClient): Promise<Grid> {
@@ -64,8 +63,8 @@ export async function createObservation(
   return getSuccessBody(fixture.educatorClient.post("/observations").send(body));
 }
 
-export async function listObservations({ educatorClient, child }: EnrolledChildFixture): Promise<Observation[]> {
-  return (await getSuccessBody<Page<Observation>>(educatorClient.get(`/observations?childId=${child.id}`))).items;
+export function listObservations({ educatorClient, child }: EnrolledChildFixture): Promise<Observation[]> {
+  return listItems(educatorClient, `/observations?childId=${child.id}`);
 }
 
 export function buildPlanItemBody(

@@ -5,6 +5,7 @@ import {
   type Child,
   type ChildContact,
   type CreateAttendanceEventInput,
+  type Page,
   type ReplayFields,
   type CreateChildContactInput,
   type CreateChildInput,
@@ -15,6 +16,7 @@ import {
   type Group,
   type Guardianship,
   type Session,
+  type UpdateFacilityInput,
   type User,
 } from "@nidelle/contracts";
 import supertest from "supertest";
@@ -159,4 +161,12 @@ export async function getEmailedLink(server: TestServer, recipient: string): Pro
     throw new Error(`No email with a link was sent to recipient=${recipient}`);
   }
   return new URL(link);
+}
+
+export async function listItems<Item>(client: TestClient, path: string, query: object = {}): Promise<Item[]> {
+  return (await getSuccessBody<Page<Item>>(client.get(path).query(query))).items;
+}
+
+export function updateFacility(managerClient: TestClient, changes: UpdateFacilityInput): Promise<Facility> {
+  return getSuccessBody(managerClient.patch("/facility").send(changes));
 }

@@ -8,7 +8,6 @@ import type {
   Meal,
   MealCheck,
   MealPlate,
-  Page,
   SafetyProfile,
 } from "@nidelle/contracts";
 import { TEST_DATE } from "./constants";
@@ -16,6 +15,7 @@ import {
   createAttendanceEvent,
   createEnrolledChild,
   getSuccessBody,
+  listItems,
   type EnrolledChildFixture,
   type TestClient,
 } from "./fixtures";
@@ -62,8 +62,8 @@ export function createMealCheck(staffClient: TestClient, mealId: string, childId
   return getSuccessBody(staffClient.post(`/meals/${mealId}/checks`).send({ childId, substitution: "Plain rice" }));
 }
 
-export async function listMealPlates(staffClient: TestClient, mealId: string): Promise<MealPlate[]> {
-  return (await getSuccessBody<Page<MealPlate>>(staffClient.get(`/meals/${mealId}/children`))).items;
+export function listMealPlates(staffClient: TestClient, mealId: string): Promise<MealPlate[]> {
+  return listItems(staffClient, `/meals/${mealId}/children`);
 }
 
 export function getSafetyProfile(client: TestClient, childId: string): Promise<SafetyProfile> {

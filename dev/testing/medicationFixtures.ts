@@ -1,4 +1,4 @@
-import type { CreateDoseInput, Medication, MedicationDose, MedicationFields, Page } from "@nidelle/contracts";
+import type { CreateDoseInput, Medication, MedicationDose, MedicationFields } from "@nidelle/contracts";
 import type supertest from "supertest";
 import { TEST_DATE } from "./constants";
 import { signDocument } from "./documentFixtures";
@@ -6,6 +6,7 @@ import {
   createAttendanceEvent,
   createEnrolledChild,
   getSuccessBody,
+  listItems,
   type EnrolledChildFixture,
   type TestClient,
 } from "./fixtures";
@@ -81,6 +82,6 @@ export function createDose(
   return getSuccessBody(sendDose(staffClient, medication, input));
 }
 
-export async function listDoses(client: TestClient): Promise<MedicationDose[]> {
-  return (await getSuccessBody<Page<MedicationDose>>(client.get("/medication-doses").query({ filter: "all" }))).items;
+export function listDoses(client: TestClient): Promise<MedicationDose[]> {
+  return listItems(client, "/medication-doses", { filter: "all" });
 }

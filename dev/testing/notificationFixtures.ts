@@ -1,12 +1,5 @@
-import type {
-  AppNotification,
-  CreateReminderInput,
-  Home,
-  NotificationHomeSection,
-  Page,
-  Reminder,
-} from "@nidelle/contracts";
-import { buildTestInstant, getSuccessBody, type TestClient } from "./fixtures";
+import type { AppNotification, CreateReminderInput, Home, NotificationHomeSection, Reminder } from "@nidelle/contracts";
+import { buildTestInstant, getSuccessBody, listItems, type TestClient } from "./fixtures";
 import type { TestServer } from "./testServer";
 
 /** At the test clock's start time, this alerts every enrolled child who has no arrival. */
@@ -15,8 +8,8 @@ export function runMissingChildJob(server: TestServer): Promise<void> {
 }
 
 /** Returns the user's inbox, newest first. */
-export async function listNotifications(client: TestClient): Promise<AppNotification[]> {
-  return (await getSuccessBody<Page<AppNotification>>(client.get("/notifications"))).items;
+export function listNotifications(client: TestClient): Promise<AppNotification[]> {
+  return listItems(client, "/notifications");
 }
 
 export async function getNotificationHomeSection(client: TestClient): Promise<NotificationHomeSection> {
@@ -28,4 +21,9 @@ export function createReminder(client: TestClient, input: Partial<CreateReminder
   return getSuccessBody(
     client.post("/reminders").send({ text: "Order sunscreen", dueAt: buildTestInstant("14:00"), ...input }),
   );
+}
+
+export async function runMissingChildJobAt(server: TestServer, time: string, date?: string): Promise<void> {
+  await server.setCurrentTime(buildTestInstant(time, date));
+  await runMissingChildJob(server);
 }

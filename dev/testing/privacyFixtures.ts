@@ -3,10 +3,9 @@ import type {
   AuditEvent,
   AuditFilter,
   ChildRetention,
-  Page,
   RequestArchiveInput,
 } from "@nidelle/contracts";
-import { createEnrolledChild, getSuccessBody, type EnrolledChildFixture, type TestClient } from "./fixtures";
+import { createEnrolledChild, getSuccessBody, listItems, type EnrolledChildFixture, type TestClient } from "./fixtures";
 import type { TestServer } from "./testServer";
 
 type ChildFixture = Pick<EnrolledChildFixture, "managerClient" | "child">;
@@ -42,6 +41,6 @@ export function createDownloadLink(client: TestClient, childId: string): Promise
   return getSuccessBody(client.post(`/children/${childId}/archive/link`));
 }
 
-export async function listAuditEvents(managerClient: TestClient, filter: AuditFilter = {}): Promise<AuditEvent[]> {
-  return (await getSuccessBody<Page<AuditEvent>>(managerClient.get("/audit-events").query(filter))).items;
+export function listAuditEvents(managerClient: TestClient, filter: AuditFilter = {}): Promise<AuditEvent[]> {
+  return listItems(managerClient, "/audit-events", filter);
 }

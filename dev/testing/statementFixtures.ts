@@ -12,7 +12,7 @@ import {
   type Statement,
 } from "@nidelle/contracts";
 import { SAMPLE_STROKES, signDocument } from "./documentFixtures";
-import { getSuccessBody, type EnrolledChildFixture, type TestClient } from "./fixtures";
+import { getSuccessBody, listItems, type EnrolledChildFixture, type TestClient } from "./fixtures";
 import { createSentAgreement, SAMPLE_AGREEMENT_TERMS } from "./paperworkFixtures";
 
 /** The last complete month before TEST_DATE. It has 20 weekdays. */
@@ -36,8 +36,8 @@ export async function createSignedAgreement(
   return agreement;
 }
 
-export async function listStatements(client: TestClient, month = TEST_MONTH): Promise<Statement[]> {
-  return (await getSuccessBody<Page<Statement>>(client.get("/statements").query({ month }))).items;
+export function listStatements(client: TestClient, month = TEST_MONTH): Promise<Statement[]> {
+  return listItems(client, "/statements", { month });
 }
 
 /** Issues every priced statement of `month`, and returns the month's statements. */

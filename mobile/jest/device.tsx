@@ -15,6 +15,7 @@ import { createPdfAdapters } from "./adapters/pdfAdapters";
 import { createSpreadsheetAdapters } from "./adapters/spreadsheetAdapters";
 import { createArchiveAdapters } from "./adapters/archiveAdapters";
 import { waitForHome } from "./home";
+import { openMenuEntry } from "./interactions";
 
 // A query's retry timer can outlive the app, and Jest kills a worker that takes 0.5 s to exit.
 timeoutManager.setTimeoutProvider({
@@ -65,4 +66,10 @@ export async function launchManagerApp(server) {
   const fixture = await createEnrolledChild(server);
   await launchSignedInApp(server, fixture.manager);
   return fixture;
+}
+
+export async function launchManagerPage(server, { manager }, menuEntryName) {
+  const device = await launchSignedInApp(server, manager);
+  await openMenuEntry(menuEntryName);
+  return device;
 }

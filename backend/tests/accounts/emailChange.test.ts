@@ -1,3 +1,4 @@
+import { getEmailedCode } from "@nidelle/dev/testing/accountFixtures";
 import { TEST_PASSWORD } from "@nidelle/dev/testing/constants";
 import { generateEmail } from "@nidelle/dev/testing/defaultRecords";
 import {
@@ -5,7 +6,6 @@ import {
   createEnrolledChild,
   createFacility,
   createUserClient,
-  getEmailedLink,
   getSuccessBody,
 } from "@nidelle/dev/testing/fixtures";
 import { describe, expect, it } from "vitest";
@@ -32,14 +32,10 @@ function sendLogin(email) {
   return anonymousClient.post("/auth/login").send({ email, password: TEST_PASSWORD });
 }
 
-async function getEmailedCode(email) {
-  return (await getEmailedLink(server, email)).searchParams.get("code");
-}
-
 async function createPendingChange(newEmail = generateEmail()) {
   const fixture = await createEnrolledChild(server);
   await getSuccessBody(requestChange(fixture.guardianClient, newEmail));
-  return { ...fixture, newEmail, code: await getEmailedCode(newEmail) };
+  return { ...fixture, newEmail, code: await getEmailedCode(server, newEmail) };
 }
 
 describe("POST /auth/change-email", () => {
@@ -121,7 +117,7 @@ describe("POST /auth/confirm-email", () => {
   it("cancels a reset link that was sent to the previous address", async () => {
     const { guardian, code } = await createPendingChange();
     await anonymousClient.post("/auth/reset").send({ email: guardian.email });
-    const body = { code: await getEmailedCode(guardian.email), password: TEST_PASSWORD };
+    const body = { code: await getEmailedCode(server, guardian.email), password: TEST_PASSWORD };
 
     await getSuccessBody(confirmChange(code));
 

@@ -1,5 +1,11 @@
 import { once } from "node:events";
-import { enableTotp, generateTotpCode, postUserLogin, requireStaffTotp } from "@nidelle/dev/testing/accountFixtures";
+import {
+  enableTotp,
+  generateTotpCode,
+  getEmailedCode,
+  postUserLogin,
+  requireStaffTotp,
+} from "@nidelle/dev/testing/accountFixtures";
 import { TEST_PASSWORD } from "@nidelle/dev/testing/constants";
 import { generateEmail } from "@nidelle/dev/testing/defaultRecords";
 import {
@@ -8,7 +14,6 @@ import {
   createFacility,
   createGuardianship,
   createUserClient,
-  getEmailedLink,
 } from "@nidelle/dev/testing/fixtures";
 import { createSharedDeviceClient, registerSharedDevice } from "@nidelle/dev/testing/sharedDeviceFixtures";
 import { describe, expect, it } from "vitest";
@@ -27,28 +32,24 @@ async function createTotpEducator() {
   return { ...fixture, ...credentials };
 }
 
-async function getEmailedCode(email) {
-  return (await getEmailedLink(server, email)).searchParams.get("code");
-}
-
 async function prepareReset({ educator: { email } }) {
   await anonymousClient.post("/auth/reset").send({ email });
-  return { path: "/auth/confirm-reset", fields: { code: await getEmailedCode(email) } };
+  return { path: "/auth/confirm-reset", fields: { code: await getEmailedCode(server, email) } };
 }
 
 async function prepareInvitation({ educator: { email, name } }) {
   const { managerClient } = await createFacility(server);
   await managerClient.post("/users").send({ name, email, role: "guardian" }).expect(201);
-  return { path: "/auth/accept-invite", fields: { code: await getEmailedCode(email) } };
+  return { path: "/auth/accept-invite", fields: { code: await getEmailedCode(server, email) } };
 }
 
 async function prepareNotificationLink({ educator: { email, name } }) {
   const { managerClient, child } = await createEnrolledChild(server);
   const { body: user } = await managerClient.post("/users").send({ name, email, role: "guardian" });
   await createGuardianship(managerClient, { childId: child.id, userId: user.id });
-  const invitationCode = await getEmailedCode(email);
+  const invitationCode = await getEmailedCode(server, email);
   await managerClient.post("/closures").send({ name: "Storm", from: "2027-03-11", to: "2027-03-11" }).expect(201);
-  const code = await getEmailedCode(email);
+  const code = await getEmailedCode(server, email);
   expect(code).not.toBe(invitationCode);
   return { path: "/auth/accept-invite", fields: { code } };
 }
@@ -56,7 +57,7 @@ async function prepareNotificationLink({ educator: { email, name } }) {
 async function prepareEmailChange({ educatorClient }) {
   const email = generateEmail();
   await educatorClient.post("/auth/change-email").send({ newEmail: email, password: TEST_PASSWORD });
-  const code = await getEmailedCode(email);
+  const code = await getEmailedCode(server, email);
   await anonymousClient.post("/auth/confirm-email").send({ code, password: TEST_PASSWORD }).expect(200, { email });
   return { path: "/auth/login", fields: { email } };
 }

@@ -1,3 +1,4 @@
+import { getAttendanceHistory } from "@nidelle/dev/testing/attendanceFixtures";
 import {
   buildTestInstant,
   createAttendanceEvent,
@@ -15,10 +16,6 @@ function postEvent(client, child, overrides = {}) {
   return client
     .post("/attendance")
     .send({ childId: child.id, type: "arrival", at: buildTestInstant("08:00"), ...overrides });
-}
-
-async function getHistory(client, child) {
-  return (await client.get("/attendance").query({ childId: child.id })).body;
 }
 
 function buildDeparture(time) {
@@ -47,7 +44,7 @@ describe("arrivals", () => {
     const responses = await Promise.all(Array.from({ length: 50 }, () => postEvent(educatorClient, child)));
 
     expect(responses.filter((response) => response.status === 422)).toHaveLength(49);
-    expect((await getHistory(educatorClient, child)).events).toHaveLength(1);
+    expect((await getAttendanceHistory(educatorClient, child)).events).toHaveLength(1);
   });
 
   it("reports a Montréal child present at 19:05, after midnight UTC", async () => {
@@ -103,7 +100,7 @@ describe("departures", () => {
 
     await postEvent(educatorClient, child, { at: buildTestInstant("09:45") });
 
-    expect((await getHistory(educatorClient, child)).visits).toMatchObject([
+    expect((await getAttendanceHistory(educatorClient, child)).visits).toMatchObject([
       { arrivalAt: buildTestInstant("08:00"), departureAt: buildTestInstant("09:00") },
       { arrivalAt: buildTestInstant("09:45"), departureAt: null },
     ]);
@@ -154,7 +151,7 @@ describe("Idempotency-Key", () => {
       Array.from({ length: 3 }, () => postEvent(educatorClient, child).set("Idempotency-Key", "key-1")),
     );
 
-    const { events } = await getHistory(educatorClient, child);
+    const { events } = await getAttendanceHistory(educatorClient, child);
     expect(events).toHaveLength(1);
     expect(responses.map(({ status, body }) => ({ status, body }))).toEqual(
       Array(3).fill({ status: 201, body: events[0] }),

@@ -5,6 +5,7 @@ import {
 } from "@nidelle/dev/testing/attendanceFixtures";
 import { TEST_START_INSTANT } from "@nidelle/dev/testing/constants";
 import { buildTestInstant, createAttendanceEvent } from "@nidelle/dev/testing/fixtures";
+import { listNotifications } from "@nidelle/dev/testing/notificationFixtures";
 import { describe, expect, it } from "vitest";
 import { expectError } from "../support/assertions";
 import { setUpTestServer } from "../support/server";
@@ -16,10 +17,6 @@ async function createPendingRequest() {
   const fixture = await createPresentChild(server);
   const request = await createOverrideRequest(fixture);
   return { ...fixture, request, requestUrl: `/override-requests/${request.id}` };
-}
-
-async function listNotifications(client) {
-  return (await client.get("/notifications")).body.items;
 }
 
 describe("override requests", () => {

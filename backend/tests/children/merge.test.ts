@@ -1,5 +1,9 @@
 import { createAbsence } from "@nidelle/dev/testing/absenceFixtures";
-import { createPickupRestriction, createUnmatchedDeparture } from "@nidelle/dev/testing/attendanceFixtures";
+import {
+  createPickupRestriction,
+  createUnmatchedDeparture,
+  getAttendanceHistory,
+} from "@nidelle/dev/testing/attendanceFixtures";
 import { TEST_DATE } from "@nidelle/dev/testing/constants";
 import { createSecondGuardian, createSignedAuthorization } from "@nidelle/dev/testing/documentFixtures";
 import {
@@ -45,10 +49,6 @@ async function recordVisit({ educatorClient, guardian, child }, [arrivalTime, de
       pickupName: guardian.name,
     });
   }
-}
-
-function getAttendance({ managerClient, child }) {
-  return getSuccessBody(managerClient.get("/attendance").query({ childId: child.id, date: TEST_DATE }));
 }
 
 describe("two records with data in every area", () => {
@@ -125,7 +125,9 @@ describe("a day that both records have", () => {
 
     const { isPresent } = await mergeRecords(fixture, duplicate);
 
-    const events = (await getAttendance(fixture)).events.filter(({ supersededAt }) => supersededAt === null);
+    const events = (await getAttendanceHistory(fixture.managerClient, fixture.child, TEST_DATE)).events.filter(
+      ({ supersededAt }) => supersededAt === null,
+    );
     expect(events.map(({ at }) => Date.parse(at))).toEqual(
       expectedTimes.map((time) => Date.parse(buildTestInstant(time))),
     );
@@ -139,7 +141,7 @@ describe("a day that both records have", () => {
 
     await mergeRecords(fixture, duplicate);
 
-    expect((await getAttendance(fixture)).conflicts).toEqual([]);
+    expect((await getAttendanceHistory(fixture.managerClient, fixture.child, TEST_DATE)).conflicts).toEqual([]);
   });
 
   it("sends the all-clear for a missing-child alert that the duplicate raised", async () => {

@@ -1,6 +1,6 @@
 import { createCampaign, getCampaign, insertFamilies } from "@nidelle/dev/testing/campaignFixtures";
 import { signDocument, uploadDocumentFile } from "@nidelle/dev/testing/documentFixtures";
-import { buildTestInstant, createChild, createGroup } from "@nidelle/dev/testing/fixtures";
+import { buildTestInstant, createChild, createGroup, listItems } from "@nidelle/dev/testing/fixtures";
 import { addGuardian, createTwoFamilies } from "@nidelle/dev/testing/mediaFixtures";
 import { listNotifications } from "@nidelle/dev/testing/notificationFixtures";
 import { createSentAgreement } from "@nidelle/dev/testing/paperworkFixtures";
@@ -33,12 +33,8 @@ async function runAction(campaignId, action) {
   await server.runPendingJobs();
 }
 
-async function listItems(path, client = fixture.managerClient) {
-  return (await client.get(path).expect(200)).body.items;
-}
-
 async function signOwnAuthorization() {
-  const [{ documentId }] = await listItems("/authorizations", fixture.guardianClient);
+  const [{ documentId }] = await listItems(fixture.guardianClient, "/authorizations");
   await signDocument(fixture.guardianClient, documentId);
 }
 
@@ -61,7 +57,7 @@ describe("authorization", () => {
 
     await editCampaign(id, { terms: { ...OUTING, date: "2027-03-19" } });
 
-    expect(await listItems("/authorizations")).toMatchObject([
+    expect(await listItems(fixture.managerClient, "/authorizations")).toMatchObject([
       { expiresAt: "2027-03-19" },
       { expiresAt: "2027-03-19" },
     ]);
@@ -80,7 +76,7 @@ describe("authorization", () => {
 
   it("asks a family that refused again when the outing changes", async () => {
     const { id } = await deliverCampaign();
-    const [{ documentId }] = await listItems("/authorizations", fixture.guardianClient);
+    const [{ documentId }] = await listItems(fixture.guardianClient, "/authorizations");
     await fixture.guardianClient
       .post(`/documents/${documentId}/decline`)
       .send({ version: 1, reason: "Away" })
@@ -106,7 +102,7 @@ describe("authorization", () => {
 
     await editCampaign(id, { groupIds: [otherGroup.id] });
 
-    expect(await listItems("/authorizations")).toEqual([]);
+    expect(await listItems(fixture.managerClient, "/authorizations")).toEqual([]);
   });
 
   it("links the authorizations of selected children as one campaign", async () => {
@@ -114,7 +110,9 @@ describe("authorization", () => {
 
     const { body } = await fixture.managerClient.post("/authorizations").send({ childIds, terms: OUTING });
 
-    expect(await listItems("/signature-campaigns")).toMatchObject([{ id: body.items[0].campaignId, waitingCount: 2 }]);
+    expect(await listItems(fixture.managerClient, "/signature-campaigns")).toMatchObject([
+      { id: body.items[0].campaignId, waitingCount: 2 },
+    ]);
   });
 
   it("distinguishes signed from unanswered on the day after an outing", async () => {
@@ -128,7 +126,7 @@ describe("authorization", () => {
       signedCount: 1,
       waitingCount: 1,
     });
-    expect(await listItems("/authorizations")).toMatchObject([
+    expect(await listItems(fixture.managerClient, "/authorizations")).toMatchObject([
       { childName: "Noah Morin", status: "expired", isSigned: false },
       { childName: "Léa Tremblay", status: "expired", isSigned: true },
     ]);
@@ -148,7 +146,7 @@ describe("authorization", () => {
 
     await runAction(id, "cancel");
 
-    expect(await listItems("/authorizations")).toEqual([]);
+    expect(await listItems(fixture.managerClient, "/authorizations")).toEqual([]);
     expect(await listNotifications(fixture.guardianClient)).toMatchObject([{ title: "Request cancelled" }]);
   });
 });
@@ -157,7 +155,7 @@ describe("registration forms", () => {
   it("sends each family its own form", async () => {
     await deliverCampaign({ kind: "registration" });
 
-    expect(await listItems("/registrations", fixture.guardianClient)).toMatchObject([
+    expect(await listItems(fixture.guardianClient, "/registrations")).toMatchObject([
       { childId: fixture.child.id, state: "awaiting_signature" },
     ]);
   });
@@ -167,9 +165,9 @@ describe("registration forms", () => {
 
     const { id } = await deliverCampaign({ kind: "registration" });
 
-    expect(await listItems(`/signature-campaigns/${id}/recipients?status=unsent`)).toMatchObject([
-      { name: "Zoé Tremblay" },
-    ]);
+    expect(await listItems(fixture.managerClient, `/signature-campaigns/${id}/recipients?status=unsent`)).toMatchObject(
+      [{ name: "Zoé Tremblay" }],
+    );
   });
 
   it("sends the form once the child has a guardian", async () => {
@@ -179,7 +177,7 @@ describe("registration forms", () => {
     const newClient = await addGuardian(server, fixture.managerClient, child.id);
     await server.runPendingJobs();
 
-    expect(await listItems("/registrations", newClient)).toMatchObject([{ childId: child.id }]);
+    expect(await listItems(newClient, "/registrations")).toMatchObject([{ childId: child.id }]);
   });
 });
 
@@ -189,7 +187,7 @@ describe("agreement renewals", () => {
 
     await deliverCampaign({ kind: "agreement" });
 
-    const [renewal, { terms }] = await listItems("/agreements", fixture.guardianClient);
+    const [renewal, { terms }] = await listItems(fixture.guardianClient, "/agreements");
     expect(renewal.terms).toEqual({ ...terms, startDate: "2027-09-01", endDate: "2028-08-31" });
   });
 
@@ -199,7 +197,10 @@ describe("agreement renewals", () => {
 
     await editCampaign(id, { renewalEndDate: "2028-06-23" });
 
-    expect((await listItems("/agreements")).map(({ terms }) => terms.endDate)).toEqual(["2028-06-23", "2027-08-31"]);
+    expect((await listItems(fixture.managerClient, "/agreements")).map(({ terms }) => terms.endDate)).toEqual([
+      "2028-06-23",
+      "2027-08-31",
+    ]);
   });
 
   it("leaves the renewal of an uploaded agreement as a draft", async () => {
@@ -207,7 +208,7 @@ describe("agreement renewals", () => {
 
     const { id } = await deliverCampaign({ kind: "agreement" });
 
-    expect(await listItems(`/signature-campaigns/${id}/recipients`)).toMatchObject([
+    expect(await listItems(fixture.managerClient, `/signature-campaigns/${id}/recipients`)).toMatchObject([
       { status: "unsent", documentId: expect.any(String) },
     ]);
   });
@@ -232,7 +233,7 @@ describe("an audience larger than one delivery batch", () => {
   it("creates one request for each child", async () => {
     await deliverCampaign();
 
-    expect(await listItems("/authorizations")).toHaveLength(FAMILY_COUNT);
+    expect(await listItems(fixture.managerClient, "/authorizations")).toHaveLength(FAMILY_COUNT);
   });
 
   it("applies an edit to each child", async () => {
@@ -240,6 +241,8 @@ describe("an audience larger than one delivery batch", () => {
 
     await editCampaign(id, { terms: { ...OUTING, date: "2027-03-19" } });
 
-    expect(await listItems("/authorizations")).toMatchObject(Array(FAMILY_COUNT).fill({ expiresAt: "2027-03-19" }));
+    expect(await listItems(fixture.managerClient, "/authorizations")).toMatchObject(
+      Array(FAMILY_COUNT).fill({ expiresAt: "2027-03-19" }),
+    );
   });
 });

@@ -1,5 +1,11 @@
 import { getDocument } from "@nidelle/dev/testing/documentFixtures";
-import { createChild, createEnrolledChild, createGroup, getSuccessBody } from "@nidelle/dev/testing/fixtures";
+import {
+  createChild,
+  createEnrolledChild,
+  createGroup,
+  getSuccessBody,
+  updateFacility,
+} from "@nidelle/dev/testing/fixtures";
 import { createSignedSheet, createTrackedChild, FEBRUARY } from "@nidelle/dev/testing/reportFixtures";
 import { describe, expect, it } from "vitest";
 import { expectError } from "../support/assertions";
@@ -8,10 +14,6 @@ import { setUpTestServer } from "../support/server";
 // The tracked child attends from Monday to Friday, in a group of capacity 8. FEBRUARY has four of each weekday.
 const server = await setUpTestServer();
 const MONDAY_TO_THURSDAY = ["monday", "tuesday", "wednesday", "thursday"];
-
-function updateFacility({ managerClient }, changes) {
-  return getSuccessBody(managerClient.patch("/facility").send(changes));
-}
 
 function updateGroup({ managerClient, group }, changes) {
   return getSuccessBody(managerClient.patch(`/groups/${group.id}`).send(changes));
@@ -25,7 +27,7 @@ describe("a change of openWeekdays", () => {
   it("retains the expected days of the past", async () => {
     const fixture = await createTrackedChild(server);
 
-    await updateFacility(fixture, { openWeekdays: MONDAY_TO_THURSDAY });
+    await updateFacility(fixture.managerClient, { openWeekdays: MONDAY_TO_THURSDAY });
 
     expect((await getDashboard(fixture)).expectedDayCount).toBe(20);
   });
@@ -34,7 +36,7 @@ describe("a change of openWeekdays", () => {
     const fixture = await createTrackedChild(server);
     const { id } = await createSignedSheet(server, fixture);
 
-    await updateFacility(fixture, { openWeekdays: MONDAY_TO_THURSDAY });
+    await updateFacility(fixture.managerClient, { openWeekdays: MONDAY_TO_THURSDAY });
     await server.runPendingJobs();
 
     expect((await getDocument(fixture.managerClient, id)).state).toBe("signed");
@@ -42,10 +44,10 @@ describe("a change of openWeekdays", () => {
 
   it("makes a signed sheet outdated when its effectiveDate is moved into the sheet's period", async () => {
     const fixture = await createTrackedChild(server);
-    await updateFacility(fixture, { openWeekdays: MONDAY_TO_THURSDAY });
+    await updateFacility(fixture.managerClient, { openWeekdays: MONDAY_TO_THURSDAY });
     const { id } = await createSignedSheet(server, fixture);
 
-    await updateFacility(fixture, { openWeekdays: MONDAY_TO_THURSDAY, effectiveDate: "2027-02-22" });
+    await updateFacility(fixture.managerClient, { openWeekdays: MONDAY_TO_THURSDAY, effectiveDate: "2027-02-22" });
     await server.runPendingJobs();
 
     expect((await getDocument(fixture.managerClient, id)).state).toBe("outdated");
@@ -54,17 +56,17 @@ describe("a change of openWeekdays", () => {
   it("applies each value from its effectiveDate", async () => {
     const fixture = await createTrackedChild(server);
 
-    await updateFacility(fixture, { openWeekdays: MONDAY_TO_THURSDAY, effectiveDate: "2027-02-12" });
-    await updateFacility(fixture, { openWeekdays: ["monday"], effectiveDate: "2027-02-22" });
+    await updateFacility(fixture.managerClient, { openWeekdays: MONDAY_TO_THURSDAY, effectiveDate: "2027-02-12" });
+    await updateFacility(fixture.managerClient, { openWeekdays: ["monday"], effectiveDate: "2027-02-22" });
 
     expect((await getDashboard(fixture)).expectedDayCount).toBe(5 + 4 + 4 + 1);
   });
 
   it("replaces the changes after its effectiveDate", async () => {
     const fixture = await createTrackedChild(server);
-    await updateFacility(fixture, { openWeekdays: ["monday"], effectiveDate: "2027-02-22" });
+    await updateFacility(fixture.managerClient, { openWeekdays: ["monday"], effectiveDate: "2027-02-22" });
 
-    await updateFacility(fixture, { openWeekdays: MONDAY_TO_THURSDAY, effectiveDate: "2027-02-08" });
+    await updateFacility(fixture.managerClient, { openWeekdays: MONDAY_TO_THURSDAY, effectiveDate: "2027-02-08" });
 
     expect((await getDashboard(fixture)).expectedDayCount).toBe(5 + 4 + 4 + 4);
   });
@@ -72,7 +74,10 @@ describe("a change of openWeekdays", () => {
   it("applies to every day when it is made on the facility's first day", async () => {
     const fixture = await createEnrolledChild(server);
 
-    await updateFacility(fixture, { openWeekdays: MONDAY_TO_THURSDAY, attendanceStartDate: "2027-01-04" });
+    await updateFacility(fixture.managerClient, {
+      openWeekdays: MONDAY_TO_THURSDAY,
+      attendanceStartDate: "2027-01-04",
+    });
 
     expect((await getDashboard(fixture)).expectedDayCount).toBe(16);
   });

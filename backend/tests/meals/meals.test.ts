@@ -19,12 +19,9 @@ import { describe, expect, it, onTestFinished } from "vitest";
 import { expectError } from "../support/assertions";
 import { waitUntilBlocked } from "../support/races";
 import { setUpTestServer } from "../support/server";
+import { sendMealCheck } from "./mealRequests";
 
 const server = await setUpTestServer();
-
-function postCheck({ educatorClient, meal, child }, fields = {}) {
-  return educatorClient.post(`/meals/${meal.id}/checks`).send({ childId: child.id, ...fields });
-}
 
 function patchMeal({ managerClient, meal }, changes) {
   return managerClient.patch(`/meals/${meal.id}`).send(changes);
@@ -114,14 +111,14 @@ describe("plate checks", () => {
   it.each([{}, { substitution: "  " }, { ingredientsChecked: true }])(
     "acceptance check 5: refuses a flagged plate with %j",
     async (fields) => {
-      expectError(await postCheck(await createFlaggedPlate(server), fields), 422, "SUBSTITUTION_REQUIRED");
+      expectError(await sendMealCheck(await createFlaggedPlate(server), fields), 422, "SUBSTITUTION_REQUIRED");
     },
   );
 
   it("records the substitution, the educator and the time", async () => {
     const fixture = await createFlaggedPlate(server);
 
-    await postCheck(fixture, { substitution: "Plain rice" }).expect(201);
+    await sendMealCheck(fixture, { substitution: "Plain rice" }).expect(201);
 
     expect(await listPlates(fixture)).toMatchObject([
       { checkedAt: TEST_START_INSTANT, check: { substitution: "Plain rice", checkedByName: "Camille Roy" } },
@@ -136,13 +133,15 @@ describe("plate checks", () => {
     const fixture = await createFlaggedPlate(server);
     await patchMeal(fixture, { allergens: ["arachdie"] });
 
-    expect((await postCheck(fixture, fields)).status).toBe(expectedStatus);
+    expect((await sendMealCheck(fixture, fields)).status).toBe(expectedStatus);
   });
 
   it("stores one of two simultaneous checks", async () => {
     const fixture = await createFlaggedPlate(server);
 
-    const responses = await Promise.all(["Rice", "Pasta"].map((substitution) => postCheck(fixture, { substitution })));
+    const responses = await Promise.all(
+      ["Rice", "Pasta"].map((substitution) => sendMealCheck(fixture, { substitution })),
+    );
 
     expect(responses.map((response) => response.status).sort()).toEqual([201, 422]);
   });
@@ -186,7 +185,7 @@ describe.each([
     const [{ dietaryVersion }] = await listPlates(fixture);
     await applyChange(fixture);
 
-    const response = await postCheck(fixture, {
+    const response = await sendMealCheck(fixture, {
       substitution: "Rice",
       mealVersion: fixture.meal.version,
       dietaryVersion,
@@ -229,7 +228,7 @@ describe("check validity", () => {
     const fixture = await createCheckedPlate();
     await patchMeal(fixture, { menu: "Satay" });
 
-    await postCheck(fixture, { substitution: "Tofu" });
+    await sendMealCheck(fixture, { substitution: "Tofu" });
 
     expect(await listPlates(fixture)).toMatchObject([{ needsRecheck: false, check: { substitution: "Tofu" } }]);
   });
@@ -255,7 +254,7 @@ describe("check validity", () => {
       await connection.query(statement, [fixture.facility.id]);
     }
 
-    const pendingResponse = Promise.resolve(postCheck({ ...fixture, meal }));
+    const pendingResponse = Promise.resolve(sendMealCheck({ ...fixture, meal }));
     await waitUntilBlocked(server, 1);
     await connection.query("COMMIT");
 

@@ -18,12 +18,9 @@ import {
 import { describe, expect, it } from "vitest";
 import { expectError } from "../support/assertions";
 import { setUpTestServer } from "../support/server";
+import { sendMealCheck } from "./mealRequests";
 
 const server = await setUpTestServer();
-
-function sendCheck({ educatorClient, meal, child }, fields) {
-  return educatorClient.post(`/meals/${meal.id}/checks`).send({ childId: child.id, ...fields });
-}
 
 async function listUrgentTitles(client) {
   const { body } = await client.get("/notifications");
@@ -38,7 +35,7 @@ describe("diet plates", () => {
   }
 
   it("accepts the same meal as fitting the diet", async () => {
-    const response = await sendCheck(await createDietPlate(), { fitsDiet: true });
+    const response = await sendMealCheck(await createDietPlate(), { fitsDiet: true });
 
     expect(response.body).toMatchObject({ fitsDiet: true, substitution: null, voidReason: null });
   });
@@ -47,20 +44,24 @@ describe("diet plates", () => {
     [{ suitableDiets: ["No pork"] }, {}],
     [{ unsuitableDiets: ["no pork"] }, { fitsDiet: true }],
   ])("at a meal with %j, refuses %j", async (mealFields, fields) => {
-    expectError(await sendCheck(await createDietPlate(mealFields), fields), 422, "SUBSTITUTION_REQUIRED");
+    expectError(await sendMealCheck(await createDietPlate(mealFields), fields), 422, "SUBSTITUTION_REQUIRED");
   });
 
   it("refuses the same meal when it contains the child's allergen", async () => {
-    expectError(await sendCheck(await createFlaggedPlate(server), { fitsDiet: true }), 422, "SUBSTITUTION_REQUIRED");
+    expectError(
+      await sendMealCheck(await createFlaggedPlate(server), { fitsDiet: true }),
+      422,
+      "SUBSTITUTION_REQUIRED",
+    );
   });
 
   it("offers only the substitutions served since the child's needs last changed", async () => {
     const fixture = await createDietPlate();
     const { educatorClient, managerClient, child } = fixture;
-    await sendCheck(fixture, { substitution: "Yogurt" });
+    await sendMealCheck(fixture, { substitution: "Yogurt" });
     await createAllergy(managerClient, child.id, { allergen: "Milk" });
 
-    await sendCheck(fixture, { substitution: "Tofu", ingredientsChecked: true });
+    await sendMealCheck(fixture, { substitution: "Tofu", ingredientsChecked: true });
 
     expect((await getSafetyProfile(educatorClient, child.id)).recentSubstitutions).toEqual(["Tofu"]);
   });
@@ -96,7 +97,7 @@ describe("a change after the meal", () => {
   it("tells staff when today's meal turns out to contain the child's allergen", async () => {
     const fixture = await createFlaggedPlate(server);
     const meal = await createMeal(fixture.managerClient, { allergens: [], absentAllergens: ["Peanuts"] });
-    await sendCheck({ ...fixture, meal }).expect(201);
+    await sendMealCheck({ ...fixture, meal }).expect(201);
     await server.setCurrentTime(buildTestInstant("13:00"));
 
     await fixture.managerClient.patch(`/meals/${meal.id}`).send({ allergens: ["Peanuts"] });
@@ -137,7 +138,7 @@ describe("a room change", () => {
 describe("a replayed check", () => {
   function replayCheck(fixture, fields) {
     const queuedAt = buildTestInstant("09:50");
-    return sendCheck(fixture, {
+    return sendMealCheck(fixture, {
       substitution: "Yogurt",
       mealVersion: 1,
       dietaryVersion: 1,

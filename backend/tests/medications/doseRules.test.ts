@@ -1,5 +1,5 @@
 import { signDocument } from "@nidelle/dev/testing/documentFixtures";
-import { buildTestInstant, createEnrolledChild, getSuccessBody } from "@nidelle/dev/testing/fixtures";
+import { buildTestInstant, createEnrolledChild, getSuccessBody, listItems } from "@nidelle/dev/testing/fixtures";
 import {
   createDose,
   createSignedMedication,
@@ -168,10 +168,6 @@ describe("replayed dose", () => {
     return createDose(educatorClient, medication, { recordedOffline: true, queuedAt: buildTestInstant(time) });
   }
 
-  async function listConflicts({ managerClient }) {
-    return (await getSuccessBody(managerClient.get("/conflicts"))).items;
-  }
-
   it("is stored with an urgent conflict after a colleague's dose", async () => {
     const fixture = await createTreatment(server);
     await createDose(fixture.managerClient, fixture.medication);
@@ -179,7 +175,7 @@ describe("replayed dose", () => {
 
     const dose = await replayDose(fixture, "10:05");
 
-    expect(await listConflicts(fixture)).toMatchObject([
+    expect(await listItems(fixture.managerClient, "/conflicts")).toMatchObject([
       { kind: "dose_rule_broken", recordId: dose.id, at: buildTestInstant("10:05"), isUrgent: true },
     ]);
   });
@@ -210,6 +206,6 @@ describe("replayed dose", () => {
 
     await replayDose(fixture, "10:03");
 
-    expect(await listConflicts(fixture)).toEqual([]);
+    expect(await listItems(fixture.managerClient, "/conflicts")).toEqual([]);
   });
 });

@@ -7,6 +7,7 @@ import {
   createGuardianship,
   createUserClient,
   getSuccessBody,
+  listItems,
 } from "@nidelle/dev/testing/fixtures";
 import { uploadMedia } from "@nidelle/dev/testing/mediaFixtures";
 import {
@@ -23,10 +24,6 @@ import { expectError } from "../support/assertions";
 import { setUpTestServer } from "../support/server";
 
 const server = await setUpTestServer();
-
-async function listItems(client, path) {
-  return (await getSuccessBody(client.get(path))).items;
-}
 
 function createEducatorClient({ managerClient }, group) {
   return createUserClient(server, managerClient, { role: "educator", groupIds: [group.id] });

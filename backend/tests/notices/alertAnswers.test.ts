@@ -1,12 +1,11 @@
 import { createAbsence } from "@nidelle/dev/testing/absenceFixtures";
 import { createPickupRestriction } from "@nidelle/dev/testing/attendanceFixtures";
-import { TEST_DATE } from "@nidelle/dev/testing/constants";
-import { buildTestInstant, createAttendanceEvent } from "@nidelle/dev/testing/fixtures";
+import { createAttendanceEvent } from "@nidelle/dev/testing/fixtures";
 import { createNotice, createTwoHouseholds, sendNotice } from "@nidelle/dev/testing/noticeFixtures";
 import {
   getNotificationHomeSection,
   listNotifications,
-  runMissingChildJob,
+  runMissingChildJobAt,
 } from "@nidelle/dev/testing/notificationFixtures";
 import { beforeEach, describe, expect, it } from "vitest";
 import { expectError } from "../support/assertions";
@@ -21,11 +20,6 @@ beforeEach(async () => {
   fixture = await createTwoHouseholds(server);
   ({ child, managerClient, educatorClient, guardianClient, otherGuardianClient } = fixture);
 });
-
-async function runJobAt(time, date = TEST_DATE) {
-  await server.setCurrentTime(buildTestInstant(time, date));
-  await runMissingChildJob(server);
-}
 
 async function listAlerts() {
   return (await getNotificationHomeSection(educatorClient)).missingChildAlerts;
@@ -60,16 +54,16 @@ describe("a late notice", () => {
   ])("for %s gives, at %s, %i alerts", async (lateTime, time, expectedCount) => {
     await reportLateArrival(guardianClient, lateTime);
 
-    await runJobAt(time);
+    await runMissingChildJobAt(server, time);
 
     expect(await listAlerts()).toHaveLength(expectedCount);
   });
 
   it("raises an answered alert again when its time has passed", async () => {
-    await runJobAt("10:00");
+    await runMissingChildJobAt(server, "10:00");
     await reportLateArrival();
 
-    await runJobAt("11:00");
+    await runMissingChildJobAt(server, "11:00");
 
     expect((await listNotifications(otherGuardianClient))[0]).toMatchObject({
       title: ALERT_TITLE,
@@ -82,14 +76,14 @@ describe("a late notice", () => {
     await reportLateArrival(guardianClient, "14:00");
     await reportLateArrival(otherGuardianClient, "10:30");
 
-    await runJobAt("11:00");
+    await runMissingChildJobAt(server, "11:00");
 
     expect(await listAlerts()).toHaveLength(1);
   });
 });
 
 describe("an answer to an alert", () => {
-  beforeEach(() => runJobAt("10:00"));
+  beforeEach(() => runMissingChildJobAt(server, "10:00"));
 
   it.each([
     ["an absence", () => reportAbsence(), /^Reported absent/],
@@ -114,7 +108,7 @@ describe("an answer to an alert", () => {
     const { id } = await reportAbsence();
     await guardianClient.patch(`/absences/${id}`).send({ status: "cancelled" });
 
-    await runJobAt("10:01");
+    await runMissingChildJobAt(server, "10:01");
 
     expect(await listAlerts()).toHaveLength(1);
   });
@@ -151,7 +145,7 @@ describe("a dispute", () => {
     ["an absence", reportAbsence],
     ["a late arrival", reportLateArrival],
   ])("of %s reopens the alert at once", async (_description, answerAlert) => {
-    await runJobAt("10:00");
+    await runMissingChildJobAt(server, "10:00");
     await markFamilyReached();
     await answerAlert();
 
@@ -213,7 +207,7 @@ describe("a dispute", () => {
     await reportAbsence(guardianClient, { to: "2027-03-12" });
     await disputeReport();
 
-    await runJobAt("10:00", "2027-03-12");
+    await runMissingChildJobAt(server, "10:00", "2027-03-12");
 
     expect(await listAlerts()).toMatchObject([{ date: "2027-03-12" }]);
   });

@@ -6,11 +6,12 @@ import {
   createChild,
   createEnrolledChild,
   getSuccessBody,
+  updateFacility,
 } from "@nidelle/dev/testing/fixtures";
 import {
   getNotificationHomeSection,
   listNotifications,
-  runMissingChildJob,
+  runMissingChildJobAt,
 } from "@nidelle/dev/testing/notificationFixtures";
 import { describe, expect, it } from "vitest";
 import { setUpTestServer } from "../support/server";
@@ -20,24 +21,15 @@ const CONFIRMATION_TITLE = "All clear: Léa has arrived";
 
 const server = await setUpTestServer();
 
-async function runJobAt(time, date = TEST_DATE) {
-  await server.setCurrentTime(buildTestInstant(time, date));
-  await runMissingChildJob(server);
-}
-
 async function listUrgentTitles(client) {
   return (await listNotifications(client))
     .filter(({ category, isUrgent }) => isUrgent && category !== "announcements")
     .map(({ title }) => title);
 }
 
-function updateFacility({ managerClient }, settings) {
-  return getSuccessBody(managerClient.patch("/facility").send(settings));
-}
-
 async function createAlertedChild(facilityInput = {}) {
   const fixture = await createEnrolledChild(server, facilityInput);
-  await runJobAt("10:00");
+  await runMissingChildJobAt(server, "10:00");
   return fixture;
 }
 
@@ -54,9 +46,9 @@ describe("timing", () => {
   ])("sends $expectedCount alerts at $time in Montréal with $settings", async ({ time, settings, expectedCount }) => {
     await server.setCurrentTime(buildTestInstant("07:00"));
     const fixture = await createEnrolledChild(server);
-    await updateFacility(fixture, settings);
+    await updateFacility(fixture.managerClient, settings);
 
-    await runJobAt(time);
+    await runMissingChildJobAt(server, time);
 
     expect(await listUrgentTitles(fixture.guardianClient)).toHaveLength(expectedCount);
   });
@@ -65,7 +57,7 @@ describe("timing", () => {
     const { managerClient, group, child } = await createEnrolledChild(server);
     await createChild(managerClient, { groupId: group.id, firstName: "Noah", expectedArrivalTime: "13:00" });
 
-    await runJobAt("10:00");
+    await runMissingChildJobAt(server, "10:00");
 
     expect((await getNotificationHomeSection(managerClient)).missingChildAlerts).toMatchObject([{ childId: child.id }]);
   });
@@ -73,8 +65,8 @@ describe("timing", () => {
   it("alerts once a day, also when runs overlap", async () => {
     const { guardianClient } = await createEnrolledChild(server);
 
-    await Promise.all([runJobAt("10:00"), runJobAt("10:00")]);
-    await runJobAt("10:01");
+    await Promise.all([runMissingChildJobAt(server, "10:00"), runMissingChildJobAt(server, "10:00")]);
+    await runMissingChildJobAt(server, "10:01");
 
     expect(await listUrgentTitles(guardianClient)).toEqual([ALERT_TITLE]);
   });
@@ -82,7 +74,7 @@ describe("timing", () => {
   it("alerts again on the next day", async () => {
     const { guardianClient } = await createAlertedChild();
 
-    await runJobAt("10:00", "2027-03-11");
+    await runMissingChildJobAt(server, "10:00", "2027-03-11");
 
     expect(await listUrgentTitles(guardianClient)).toEqual([ALERT_TITLE, ALERT_TITLE]);
   });
@@ -97,13 +89,13 @@ describe("timing", () => {
       "a closure covers the day",
       ({ managerClient }) => createClosure(managerClient, { from: TEST_DATE, to: TEST_DATE }),
     ],
-    ["the weekday is closed", (fixture) => updateFacility(fixture, { openWeekdays: ["monday"] })],
-    ["the setting is off", (fixture) => updateFacility(fixture, { isMissingChildAlertEnabled: false })],
+    ["the weekday is closed", (fixture) => updateFacility(fixture.managerClient, { openWeekdays: ["monday"] })],
+    ["the setting is off", (fixture) => updateFacility(fixture.managerClient, { isMissingChildAlertEnabled: false })],
   ])("sends no alert when %s", async (_description, arrangeCase) => {
     const fixture = await createEnrolledChild(server);
     await arrangeCase(fixture);
 
-    await runJobAt("10:00");
+    await runMissingChildJobAt(server, "10:00");
 
     expect(await listUrgentTitles(fixture.guardianClient)).toEqual([]);
   });
@@ -112,7 +104,7 @@ describe("timing", () => {
     const { managerClient, group, child } = await createEnrolledChild(server);
     await createChild(managerClient, { groupId: group.id, firstName: "Noah", schedule: { monday: "full" } });
 
-    await runJobAt("10:00");
+    await runMissingChildJobAt(server, "10:00");
 
     expect((await getNotificationHomeSection(managerClient)).missingChildAlerts).toMatchObject([{ childId: child.id }]);
   });
@@ -131,7 +123,7 @@ describe("a record that changes after the alert was due", () => {
     await server.setCurrentTime(buildTestInstant("14:00"));
     const child = await createChild(managerClient, { groupId: group.id, firstName: "Noah", startDate: TEST_DATE });
 
-    await runJobAt("14:01", date);
+    await runMissingChildJobAt(server, "14:01", date);
 
     expect((await listAlertedChildIds(managerClient)).includes(child.id)).toBe(isAlerted);
   });
@@ -146,7 +138,7 @@ describe("a record that changes after the alert was due", () => {
     await server.setCurrentTime(buildTestInstant("14:00"));
     await getSuccessBody(managerClient.patch(`/children/${child.id}`).send(change));
 
-    await runJobAt("14:01");
+    await runMissingChildJobAt(server, "14:01");
 
     expect((await listAlertedChildIds(managerClient)).includes(child.id)).toBe(isAlerted);
   });
@@ -212,7 +204,7 @@ describe("staff", () => {
     const { managerClient, educatorClient, group } = await createEnrolledChild(server);
     await createChild(managerClient, { groupId: group.id, firstName: "Noah" });
 
-    await runJobAt("10:00");
+    await runMissingChildJobAt(server, "10:00");
 
     expect(await listNotifications(educatorClient)).toMatchObject([{ target: { screen: "MissingChildList" } }]);
   });

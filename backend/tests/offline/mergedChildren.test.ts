@@ -1,41 +1,22 @@
 import { randomUUID } from "node:crypto";
 import { buildObservationBody } from "@nidelle/dev/testing/developmentFixtures";
-import {
-  buildTestInstant,
-  createChild,
-  createEnrolledChild,
-  createGuardianship,
-  createUserClient,
-  getSuccessBody,
-} from "@nidelle/dev/testing/fixtures";
+import { buildTestInstant, createEnrolledChild, createUserClient, getSuccessBody } from "@nidelle/dev/testing/fixtures";
 import { buildLogbookItemBody, createLogbookItem, listLogbookValues } from "@nidelle/dev/testing/logbookFixtures";
 import { createAllergy, createMeal, getSafetyProfile } from "@nidelle/dev/testing/mealFixtures";
 import { uploadMedia } from "@nidelle/dev/testing/mediaFixtures";
 import { createSignedMedication } from "@nidelle/dev/testing/medicationFixtures";
 import { buildAccidentDetails } from "@nidelle/dev/testing/paperworkFixtures";
 import { expect, it } from "vitest";
+import { createDuplicate, mergeRecords } from "../children/childRequests";
 import { expectError } from "../support/assertions";
 import { setUpTestServer } from "../support/server";
 
 const server = await setUpTestServer();
 const REPLAY_FIELDS = { recordedOffline: true, queuedAt: buildTestInstant("10:00") };
 
-/** Returns `fixture` for a second record of its child. */
-async function createDuplicate(fixture, firstName = "Leah") {
-  const child = await createChild(fixture.managerClient, { groupId: fixture.group.id, firstName });
-  await createGuardianship(fixture.managerClient, { childId: child.id, userId: fixture.guardian.id });
-  return { ...fixture, child };
-}
-
 async function createTwoRecords() {
   const fixture = await createEnrolledChild(server);
   return [fixture, await createDuplicate(fixture)];
-}
-
-function mergeRecords({ managerClient, child }, duplicate) {
-  return getSuccessBody(
-    managerClient.post(`/children/${child.id}/merge`).send({ duplicateChildId: duplicate.child.id }),
-  );
 }
 
 function sendAccidentReport(fixture, client = fixture.educatorClient) {
@@ -102,7 +83,7 @@ it("applies a deletion whose query names the duplicate", async () => {
 
 it("follows two successive merges", async () => {
   const [fixture, duplicate] = await createTwoRecords();
-  const secondDuplicate = await createDuplicate(fixture, "Lya");
+  const secondDuplicate = await createDuplicate(fixture, { firstName: "Lya" });
   await mergeRecords(duplicate, secondDuplicate);
   await mergeRecords(fixture, duplicate);
 

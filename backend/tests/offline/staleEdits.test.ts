@@ -1,5 +1,11 @@
 import { createObservation, listObservations } from "@nidelle/dev/testing/developmentFixtures";
-import { buildTestInstant, createEnrolledChild, createUserClient, getSuccessBody } from "@nidelle/dev/testing/fixtures";
+import {
+  buildTestInstant,
+  createEnrolledChild,
+  createUserClient,
+  getSuccessBody,
+  listItems,
+} from "@nidelle/dev/testing/fixtures";
 import {
   buildLogbookItemBody,
   createLogbookComment,
@@ -12,10 +18,6 @@ import { expectError } from "../support/assertions";
 import { setUpTestServer } from "../support/server";
 
 const server = await setUpTestServer();
-
-async function listConflicts(client) {
-  return (await getSuccessBody(client.get("/conflicts"))).items;
-}
 
 describe("a stale note on a nap", () => {
   async function createNap() {
@@ -43,7 +45,7 @@ describe("a stale note on a nap", () => {
     await getSuccessBody(managerClient.put(path).send({ ...baseValues, endAt }));
 
     expect((await replayEdit()).body).toMatchObject({ note: "Restless", endAt });
-    expect(await listConflicts(managerClient)).toEqual([]);
+    expect(await listItems(managerClient, "/conflicts")).toEqual([]);
   });
 
   it("does not restore a nap that a colleague deleted", async () => {
@@ -90,7 +92,7 @@ describe("an edit that replaced an unacknowledged edit of the note from A to B",
     await storeFirstEdit();
 
     expect(await replayNote(note)).toMatchObject({ note });
-    expect(await listConflicts(managerClient)).toEqual([]);
+    expect(await listItems(managerClient, "/conflicts")).toEqual([]);
   });
 
   it("refuses the first edit when it arrives after its revert", async () => {
@@ -127,7 +129,7 @@ describe("an edit that replaced an unacknowledged edit of the note from A to B",
     await storeColleagueNote("D");
 
     expect(await replayNote("A")).toMatchObject({ note: "D" });
-    expect(await listConflicts(managerClient)).toHaveLength(1);
+    expect(await listItems(managerClient, "/conflicts")).toHaveLength(1);
   });
 });
 
@@ -165,7 +167,7 @@ describe("a queued edit of notes that a colleague also changed", () => {
   it.each(["educatorClient", "managerClient"])("lists both values for the %s", async (clientName) => {
     const fixture = await createConflictingEdit();
 
-    expect(await listConflicts(fixture[clientName])).toMatchObject([
+    expect(await listItems(fixture[clientName], "/conflicts")).toMatchObject([
       {
         kind: "stale_edit",
         authorName: "Camille Roy",
@@ -178,7 +180,7 @@ describe("a queued edit of notes that a colleague also changed", () => {
     const { managerClient, group } = await createConflictingEdit();
     const client = await createUserClient(server, managerClient, { role: "educator", groupIds: [group.id] });
 
-    expect(await listConflicts(client)).toEqual([]);
+    expect(await listItems(client, "/conflicts")).toEqual([]);
   });
 
   it("is not listed among the attendance conflicts", async () => {
@@ -201,17 +203,17 @@ describe("a queued edit of notes that a colleague also changed", () => {
 
     await sendEdit(idempotencyKey);
 
-    expect(await listConflicts(managerClient)).toHaveLength(expectedCount);
+    expect(await listItems(managerClient, "/conflicts")).toHaveLength(expectedCount);
   });
 
   it("stores the queued notes when the conflict's request is sent", async () => {
     const fixture = await createConflictingEdit();
-    const [{ id, edit }] = await listConflicts(fixture.educatorClient);
+    const [{ id, edit }] = await listItems(fixture.educatorClient, "/conflicts");
 
     await fixture.educatorClient.post("/batch").send({ entries: [{ ...edit.request, idempotencyKey: id }] });
 
     expect(await listObservations(fixture)).toMatchObject([{ notes: "Queued text" }]);
-    expect(await listConflicts(fixture.educatorClient)).toMatchObject([{ id }]);
+    expect(await listItems(fixture.educatorClient, "/conflicts")).toMatchObject([{ id }]);
   });
 });
 
@@ -225,5 +227,5 @@ it("refuses a stale edit of a comment, so that its unsent text stays with its au
     .send({ body: "Queued", version, baseValues: { body }, recordedOffline: true });
 
   expect(response.status).toBe(409);
-  expect(await listConflicts(managerClient)).toEqual([]);
+  expect(await listItems(managerClient, "/conflicts")).toEqual([]);
 });

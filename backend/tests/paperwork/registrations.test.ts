@@ -15,6 +15,7 @@ import {
   SAMPLE_CONTACT,
 } from "@nidelle/dev/testing/paperworkFixtures";
 import { beforeEach, describe, expect, it } from "vitest";
+import { getChildRecord, updateChild } from "../children/childRequests";
 import { expectError } from "../support/assertions";
 import { getDocumentText } from "../support/pdfText";
 import { setUpTestServer } from "../support/server";
@@ -38,14 +39,6 @@ function sendAcceptance({ id, version }) {
 
 function sendEdit(client, { id, version, answers }, changes) {
   return client.put(`/registrations/${id}`).send({ version, answers: { ...answers, ...changes } });
-}
-
-function updateChild(changes) {
-  return fixture.managerClient.patch(`/children/${fixture.child.id}`).send(changes).expect(200);
-}
-
-async function getChildRecord() {
-  return (await fixture.managerClient.get(`/children/${fixture.child.id}`)).body;
 }
 
 async function listAllergies() {
@@ -162,27 +155,27 @@ describe("acceptance", () => {
   });
 
   it("admits a registered child with the form's values", async () => {
-    await updateChild({ status: "registered" });
+    await updateChild(fixture, { status: "registered" });
     const changes = { firstName: "Léa-Rose", startDate: "2027-04-05", schedule: { monday: "half" } };
 
     await acceptAnswers(changes);
 
-    const { isStartConfirmed, firstName, startDate, schedule } = await getChildRecord();
+    const { isStartConfirmed, firstName, startDate, schedule } = await getChildRecord(fixture);
     expect({ isStartConfirmed, firstName, startDate, schedule }).toEqual({ isStartConfirmed: true, ...changes });
   });
 
   it("keeps the start date of a child who has started", async () => {
     await acceptAnswers({ startDate: "2027-09-01" });
 
-    expect((await getChildRecord()).startDate).toBe("2027-01-04");
+    expect((await getChildRecord(fixture)).startDate).toBe("2027-01-04");
   });
 
   it("readmits a child who left, from the new admission date", async () => {
-    await updateChild({ endDate: "2027-02-26" });
+    await updateChild(fixture, { endDate: "2027-02-26" });
 
     await acceptAnswers({ startDate: "2027-04-05" });
 
-    expect((await getChildRecord()).enrollments).toMatchObject([
+    expect((await getChildRecord(fixture)).enrollments).toMatchObject([
       { endDate: "2027-02-26" },
       { startDate: "2027-04-05" },
     ]);
@@ -190,17 +183,17 @@ describe("acceptance", () => {
 
   it("keeps a correction made to the record after the prefill", async () => {
     const registration = await createSignedRegistration(fixture);
-    await updateChild({ lastName: "Tremblay-Roy" });
+    await updateChild(fixture, { lastName: "Tremblay-Roy" });
 
     await acceptRegistration(fixture.managerClient, registration);
 
-    expect((await getChildRecord()).lastName).toBe("Tremblay-Roy");
+    expect((await getChildRecord(fixture)).lastName).toBe("Tremblay-Roy");
   });
 
   it("updates the guardian's phone", async () => {
     await acceptAnswers({ parent: { address: "12, rue Laurier", phone: "438 555-0199" } });
 
-    expect((await getChildRecord()).guardianships).toMatchObject([{ phone: "438 555-0199" }]);
+    expect((await getChildRecord(fixture)).guardianships).toMatchObject([{ phone: "438 555-0199" }]);
   });
 });
 
@@ -323,7 +316,9 @@ describe("accepted contacts", () => {
 
     await acceptAnswers({ contacts: [{ ...SAMPLE_CONTACT, name: "cote, helene", phone: "514 555-0900" }] });
 
-    expect((await getChildRecord()).contacts).toMatchObject([{ id, name: "Hélène Côté", phone: "514 555-0900" }]);
+    expect((await getChildRecord(fixture)).contacts).toMatchObject([
+      { id, name: "Hélène Côté", phone: "514 555-0900" },
+    ]);
   });
 
   it("adds a contact once when two forms are accepted concurrently", async () => {
@@ -335,7 +330,7 @@ describe("accepted contacts", () => {
 
     await Promise.all(registrations.map((registration) => acceptRegistration(fixture.managerClient, registration)));
 
-    expect((await getChildRecord()).contacts).toHaveLength(1);
+    expect((await getChildRecord(fixture)).contacts).toHaveLength(1);
   });
 
   it("does not restore a pickup permission that was withdrawn after the prefill", async () => {
@@ -346,7 +341,7 @@ describe("accepted contacts", () => {
 
     await acceptRegistration(managerClient, registration);
 
-    expect((await getChildRecord()).contacts).toMatchObject([{ isAuthorizedPickup: false }]);
+    expect((await getChildRecord(fixture)).contacts).toMatchObject([{ isAuthorizedPickup: false }]);
   });
 
   it("warns of an authorized pickup that the form omits", async () => {
@@ -366,12 +361,12 @@ describe("accepted contacts", () => {
 
     await acceptAnswers({ contacts: [{ ...SAMPLE_CONTACT, name }] });
 
-    expect(await getChildRecord()).toMatchObject({ contacts: [], pickupRestrictions: [{ name: "Marc Roy" }] });
+    expect(await getChildRecord(fixture)).toMatchObject({ contacts: [], pickupRestrictions: [{ name: "Marc Roy" }] });
   });
 
   it("does not list a guardian as a contact", async () => {
     await acceptAnswers({ contacts: [{ ...SAMPLE_CONTACT, name: fixture.guardian.name }] });
 
-    expect((await getChildRecord()).contacts).toEqual([]);
+    expect((await getChildRecord(fixture)).contacts).toEqual([]);
   });
 });

@@ -12,6 +12,7 @@ import {
   sendAllSheets,
 } from "@nidelle/dev/testing/reportFixtures";
 import { describe, expect, it } from "vitest";
+import { updateChild } from "../children/childRequests";
 import { expectError } from "../support/assertions";
 import { readPdfPages } from "../support/pdfText";
 import { setUpTestServer } from "../support/server";
@@ -21,10 +22,6 @@ const MARCH = { from: "2027-03-01", to: "2027-03-31" };
 
 function createSecondChild({ managerClient, group }, input = {}) {
   return createChild(managerClient, { groupId: group.id, firstName: "Noah", ...input });
-}
-
-function updateChild({ managerClient, child }, changes) {
-  return managerClient.patch(`/children/${child.id}`).send(changes).expect(200);
 }
 
 function startBatch({ managerClient }, input = {}) {

@@ -1,8 +1,8 @@
 import { createSecondGuardian } from "@nidelle/dev/testing/documentFixtures";
-import { getSuccessBody } from "@nidelle/dev/testing/fixtures";
+import { listItems } from "@nidelle/dev/testing/fixtures";
 import { listNotifications } from "@nidelle/dev/testing/notificationFixtures";
 import { createApprovedApplication } from "@nidelle/dev/testing/paperworkFixtures";
-import { buildArchive, createDownloadLink, endEnrollment, eraseChild } from "@nidelle/dev/testing/privacyFixtures";
+import { endEnrollment, eraseChild } from "@nidelle/dev/testing/privacyFixtures";
 import { createTrackedChild, generateSheet, getSheetOverview } from "@nidelle/dev/testing/reportFixtures";
 import {
   createPayment,
@@ -11,18 +11,15 @@ import {
   issueStatements,
   TEST_MONTH,
 } from "@nidelle/dev/testing/statementFixtures";
-import { strFromU8, unzipSync } from "fflate";
+import { strFromU8 } from "fflate";
 import { describe, expect, it } from "vitest";
+import { downloadArchive } from "../support/archives";
 import { expectError } from "../support/assertions";
 import { extractPdfText, getDocumentText } from "../support/pdfText";
 import { setUpTestServer } from "../support/server";
 import { openSocket } from "../support/socket";
 
 const server = await setUpTestServer();
-
-async function listItems(client, path) {
-  return (await getSuccessBody(client.get(path))).items;
-}
 
 /** The payer was billed $800 and has paid $300. */
 async function createPayingFamily(facilityInput) {
@@ -167,12 +164,6 @@ describe("receipts", () => {
 });
 
 describe("privacy", () => {
-  async function downloadArchive(client, childId) {
-    await buildArchive(server, client, childId);
-    const response = await fetch(server.url + (await createDownloadLink(client, childId)).path);
-    return unzipSync(new Uint8Array(await response.arrayBuffer()));
-  }
-
   it("lists nothing to the child's other guardian", async () => {
     const fixture = await createPayingFamily();
     await issueReceipts(fixture);
@@ -230,7 +221,7 @@ describe("privacy", () => {
   ])("puts in the archive of %s %i statement and payment", async (clientName, expectedCount) => {
     const fixture = await createPayingFamily();
 
-    const entries = await downloadArchive(fixture[clientName], fixture.child.id);
+    const entries = await downloadArchive(server, fixture[clientName], fixture.child.id);
 
     expect(Object.keys(entries).filter((name) => name.startsWith("statements/"))).toHaveLength(expectedCount);
     expect(JSON.parse(strFromU8(entries["json/payments.json"]))).toHaveLength(expectedCount);

@@ -1,4 +1,8 @@
-import { createPresentChild, createUnconfirmedArrival } from "@nidelle/dev/testing/attendanceFixtures";
+import {
+  createPresentChild,
+  createUnconfirmedArrival,
+  getAttendanceHistory,
+} from "@nidelle/dev/testing/attendanceFixtures";
 import {
   buildTestInstant,
   createAttendanceEvent,
@@ -18,10 +22,6 @@ const server = setUpTestServer();
 
 afterEach(() => jest.restoreAllMocks());
 
-async function getHistory({ managerClient, child }) {
-  return (await managerClient.get("/attendance").query({ childId: child.id })).body;
-}
-
 describe("one-tap arrival", () => {
   it("queues one entry for a double tap", async () => {
     const fixture = await createEnrolledChild(server);
@@ -32,7 +32,7 @@ describe("one-tap arrival", () => {
     await setAirplaneMode(server, device, false);
     await waitUntilAbsent("Not sent yet");
 
-    expect((await getHistory(fixture)).events).toHaveLength(1);
+    expect((await getAttendanceHistory(fixture.managerClient, fixture.child)).events).toHaveLength(1);
   });
 
   it("marks the tile while the request hangs and the socket is up", async () => {
@@ -130,7 +130,10 @@ describe("the question about an unconfirmed arrival", () => {
     await setAirplaneMode(server, device, false);
 
     await waitFor(async () =>
-      expect(await getHistory(fixture)).toMatchObject({ visits: [{}, { departureAt: null }], conflicts: [] }),
+      expect(await getAttendanceHistory(fixture.managerClient, fixture.child)).toMatchObject({
+        visits: [{}, { departureAt: null }],
+        conflicts: [],
+      }),
     );
   });
 });
@@ -152,7 +155,9 @@ describe("an arrival with a marked duplicate", () => {
 
     await pressButton("Cancel this entry");
 
-    await waitFor(async () => expect((await getHistory(fixture)).visits).toEqual([]));
+    await waitFor(async () =>
+      expect((await getAttendanceHistory(fixture.managerClient, fixture.child)).visits).toEqual([]),
+    );
   });
 
   it("leaves the child absent when it is cancelled offline", async () => {

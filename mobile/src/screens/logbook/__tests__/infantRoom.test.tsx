@@ -7,6 +7,7 @@ import { Dimensions } from "react-native";
 import { setAirplaneMode } from "../../../../jest/airplaneMode";
 import { launchSignedInApp } from "../../../../jest/device";
 import { fillField, openTab, pressButton, pressElement } from "../../../../jest/interactions";
+import { listScheduledInstants } from "../../../../jest/reminders";
 import { setUpTestServer } from "../../../../jest/server";
 import { selectCategory } from "../grid/gridPages";
 
@@ -36,10 +37,6 @@ async function openGrid({ educator }) {
   await openTab("Logbook");
   await screen.findByRole("button", { name: "Whole group" });
   return device;
-}
-
-function listReminderTimes({ adapters }) {
-  return adapters.pushGateway.state.scheduledMessages.map(({ dueAt }) => dueAt);
 }
 
 describe("a bottle", () => {
@@ -114,14 +111,14 @@ describe("a nap", () => {
 
     await pressButton("Nap, Léa Tremblay");
 
-    await waitFor(() => expect(listReminderTimes(device)[0]).toBe(buildTestInstant("10:15")));
+    await waitFor(() => expect(listScheduledInstants(device)[0]).toBe(buildTestInstant("10:15")));
   });
 
   it("ends, with its reminders, at a departure that is still queued", async () => {
     const room = await createInfantRoom();
     await room.createItem("Nap", "09:50");
     const device = await openGrid(room);
-    await waitFor(() => expect(listReminderTimes(device)[0]).toBe(buildTestInstant("10:05")));
+    await waitFor(() => expect(listScheduledInstants(device)[0]).toBe(buildTestInstant("10:05")));
     await setAirplaneMode(server, device, true);
 
     await pressButton(/^Day of Léa/);
@@ -129,7 +126,7 @@ describe("a nap", () => {
     await pressButton("Sophie Tremblay");
 
     expect(await screen.findByText(/^Until pickup at 10:00/)).toBeOnTheScreen();
-    await waitFor(() => expect(listReminderTimes(device)).toEqual([]));
+    await waitFor(() => expect(listScheduledInstants(device)).toEqual([]));
   });
 });
 
@@ -158,6 +155,6 @@ describe("a sleep check", () => {
 
     await pressButton("Check");
 
-    await waitFor(() => expect(listReminderTimes(device)[0]).toBe(buildTestInstant("10:15")));
+    await waitFor(() => expect(listScheduledInstants(device)[0]).toBe(buildTestInstant("10:15")));
   });
 });

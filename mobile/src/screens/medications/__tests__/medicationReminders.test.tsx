@@ -5,13 +5,10 @@ import { createDevice, launchSignedInApp, restartApp } from "../../../../jest/de
 import { openTask } from "../../../../jest/home";
 import { fillField, openMenuEntry, pressButton, pressElement } from "../../../../jest/interactions";
 import { waitForPersistedTexts } from "../../../../jest/queryCache";
+import { listScheduledInstants } from "../../../../jest/reminders";
 import { setUpTestServer } from "../../../../jest/server";
 
 const server = setUpTestServer();
-
-function listScheduledInstants({ adapters }) {
-  return adapters.pushGateway.state.scheduledMessages.map(({ dueAt }) => dueAt);
-}
 
 describe("sick child", () => {
   async function fillFeverReport() {

@@ -1,4 +1,4 @@
-import { buildTestInstant, createEnrolledChild, createFacility } from "@nidelle/dev/testing/fixtures";
+import { buildTestInstant, createEnrolledChild, createFacility, listItems } from "@nidelle/dev/testing/fixtures";
 import { createAllergy, getSafetyProfile } from "@nidelle/dev/testing/mealFixtures";
 import {
   acceptRegistration,
@@ -28,10 +28,6 @@ let fixture;
 beforeEach(async () => {
   fixture = await createEnrolledChild(server);
 });
-
-async function listRecords(path) {
-  return (await fixture.managerClient.get(path)).body.items;
-}
 
 describe("accident reports", () => {
   async function fillNewReport() {
@@ -65,7 +61,7 @@ describe("accident reports", () => {
     await pressButton("Save and notify parents");
 
     expect(await screen.findByText("First notice or call")).toBeOnTheScreen();
-    expect(await listRecords("/accident-reports")).toMatchObject([
+    expect(await listItems(fixture.managerClient, "/accident-reports")).toMatchObject([
       {
         at: buildTestInstant("10:00"),
         place: "Yard",
@@ -111,7 +107,9 @@ describe("accident reports", () => {
     await pressButton("Save and notify parents");
     await screen.findByText("First notice or call");
 
-    expect(await listRecords("/accident-reports")).toMatchObject([{ at: buildTestInstant("10:00") }]);
+    expect(await listItems(fixture.managerClient, "/accident-reports")).toMatchObject([
+      { at: buildTestInstant("10:00") },
+    ]);
   });
 
   it("deletes the draft of a saved report", async () => {
@@ -141,7 +139,9 @@ describe("accident reports", () => {
     await server.setReachable(true);
 
     await waitFor(async () =>
-      expect(await listRecords("/accident-reports")).toMatchObject([{ description: "Fell off the bench." }]),
+      expect(await listItems(fixture.managerClient, "/accident-reports")).toMatchObject([
+        { description: "Fell off the bench." },
+      ]),
     );
   });
 
@@ -158,7 +158,7 @@ describe("accident reports", () => {
     await pressButton("Save and notify parents");
 
     await screen.findByText("First notice or call");
-    expect(await listRecords("/accident-reports")).toMatchObject([
+    expect(await listItems(fixture.managerClient, "/accident-reports")).toMatchObject([
       { at: buildTestInstant("09:00"), description: "Fell off the bench." },
     ]);
   });
@@ -233,7 +233,7 @@ describe("registration forms", () => {
     await pressButton("Review and sign");
     await signPreviewedDocument();
 
-    expect(await listRecords("/registrations")).toMatchObject([
+    expect(await listItems(fixture.managerClient, "/registrations")).toMatchObject([
       { state: "signed", answers: { allergies: [{ allergen: "Sesame", severity: "severe" }] } },
     ]);
   });
@@ -248,7 +248,7 @@ describe("registration forms", () => {
 
   it("merges the section that a manager saved in the meantime", async () => {
     await openGuardianForm();
-    const [{ id, version, answers }] = await listRecords("/registrations");
+    const [{ id, version, answers }] = await listItems(fixture.managerClient, "/registrations");
     const dietRestrictions = [{ description: "No pork" }];
     await fixture.managerClient
       .put(`/registrations/${id}`)
@@ -259,7 +259,7 @@ describe("registration forms", () => {
     await pressButton("Save");
     await waitUntilAbsent("Finish later");
 
-    expect(await listRecords("/registrations")).toMatchObject([
+    expect(await listItems(fixture.managerClient, "/registrations")).toMatchObject([
       { answers: { language: "Français", dietRestrictions } },
     ]);
   });
@@ -271,7 +271,7 @@ describe("registration forms", () => {
     await pressButton("Save");
     await waitUntilAbsent("Finish later");
 
-    expect(await listRecords("/registrations")).toMatchObject([
+    expect(await listItems(fixture.managerClient, "/registrations")).toMatchObject([
       { needsCompletion: true, answers: { language: "Français" } },
     ]);
   });

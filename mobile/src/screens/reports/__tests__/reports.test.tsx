@@ -16,7 +16,7 @@ import {
   getSheetOverview,
 } from "@nidelle/dev/testing/reportFixtures";
 import { fireEvent, screen, waitFor, within } from "@testing-library/react-native";
-import { launchSignedInApp } from "../../../../jest/device";
+import { launchManagerPage, launchSignedInApp } from "../../../../jest/device";
 import { openFamilyPaperwork } from "../../../../jest/home";
 import { fillField, openMenuEntry, pressButton, pressElement, waitUntilAbsent } from "../../../../jest/interactions";
 import { setUpTestServer } from "../../../../jest/server";
@@ -24,15 +24,9 @@ import { drawSignature, signPreviewedDocument } from "../../../../jest/signature
 
 const server = setUpTestServer();
 
-async function openManagerScreen({ manager }, name) {
-  const device = await launchSignedInApp(server, manager);
-  await openMenuEntry(name);
-  return device;
-}
-
 describe("attendance sheets", () => {
   it("generates a child's sheet for four weeks, and opens the preview", async () => {
-    await openManagerScreen(await createTrackedChild(server), "Attendance sheets");
+    await launchManagerPage(server, await createTrackedChild(server), "Attendance sheets");
     await pressElement("radio", "4 weeks");
     await pressButton("Previous period");
     await pressButton(/^Léa Tremblay/);
@@ -46,7 +40,7 @@ describe("attendance sheets", () => {
     const fixture = await createTrackedChild(server);
     await createPastVisit(fixture, "2027-02-02", "08:00", null);
 
-    await openManagerScreen(fixture, "Attendance sheets");
+    await launchManagerPage(server, fixture, "Attendance sheets");
 
     expect(await screen.findByText(/^Missing departure · Feb/)).toBeOnTheScreen();
   });
@@ -61,13 +55,13 @@ describe("attendance sheets", () => {
     await createGuardianship(fixture.managerClient, { childId: child.id, userId: fixture.guardian.id });
     await createPastVisit({ ...fixture, child }, "2027-02-01", "07:30", "17:30");
 
-    await openManagerScreen(fixture, "Attendance sheets");
+    await launchManagerPage(server, fixture, "Attendance sheets");
 
     expect(await screen.findByText(/Feb.* 1.*\(10/)).toBeOnTheScreen();
   });
 
   it("signs and sends every sheet, with progress", async () => {
-    await openManagerScreen(await createTrackedChild(server), "Attendance sheets");
+    await launchManagerPage(server, await createTrackedChild(server), "Attendance sheets");
     await pressButton("Sign and send all");
     await drawSignature();
 
@@ -84,7 +78,7 @@ describe("attendance sheets", () => {
     const group = await createGroup(managerClient, { name: "Renards" });
     const sibling = await createChild(managerClient, { groupId: group.id, firstName: "Noah" });
     await createGuardianship(managerClient, { childId: sibling.id, userId: guardian.id });
-    await openManagerScreen(fixture, "Attendance sheets");
+    await launchManagerPage(server, fixture, "Attendance sheets");
 
     await pressElement("radio", "Renards");
     await pressButton("Sign and send all");
@@ -98,7 +92,7 @@ describe("attendance sheets", () => {
   it("filters out the sheets that a guardian has signed", async () => {
     const fixture = await createTrackedChild(server);
     await createSignedSheet(server, fixture);
-    await openManagerScreen(fixture, "Attendance sheets");
+    await launchManagerPage(server, fixture, "Attendance sheets");
 
     await pressElement("radio", "Not signed");
 
@@ -108,7 +102,7 @@ describe("attendance sheets", () => {
   it("shares every sheet as one PDF", async () => {
     const fixture = await createTrackedChild(server);
     await generateSheet(fixture);
-    const [shareAction] = (await openManagerScreen(fixture, "Attendance sheets")).adapters.pdfActions;
+    const [shareAction] = (await launchManagerPage(server, fixture, "Attendance sheets")).adapters.pdfActions;
 
     await pressButton("All in one PDF");
 
@@ -122,7 +116,7 @@ describe("attendance sheets", () => {
     await createPastVisit(fixture, "2027-02-02");
     await server.runPendingJobs();
 
-    await openManagerScreen(fixture, "Attendance sheets");
+    await launchManagerPage(server, fixture, "Attendance sheets");
 
     expect(await screen.findByText(/^Something changed after sending/)).toBeOnTheScreen();
   });
@@ -134,7 +128,7 @@ describe("attendance sheets", () => {
     await createPastVisit(fixture, "2027-02-02");
     await server.runPendingJobs();
 
-    await openManagerScreen(fixture, "Attendance sheets");
+    await launchManagerPage(server, fixture, "Attendance sheets");
     await screen.findByRole("button", { name: "Sign and send all" });
 
     expect(screen.queryByRole("button", { name: /PDF/ })).not.toBeOnTheScreen();
@@ -143,7 +137,7 @@ describe("attendance sheets", () => {
   it("saves a home provider's payment", async () => {
     const fixture = await createTrackedChild(server, { type: "home" });
     await generateSheet(fixture);
-    await openManagerScreen(fixture, "Attendance sheets");
+    await launchManagerPage(server, fixture, "Attendance sheets");
     await pressButton(/^Léa Tremblay/);
     await pressButton(/^Weekly payments/);
     await pressButton("Record a payment");
@@ -157,7 +151,7 @@ describe("attendance sheets", () => {
   });
 
   it("saves a home provider's coordinating office", async () => {
-    await openManagerScreen(await createTrackedChild(server, { type: "home" }), "Attendance sheets");
+    await launchManagerPage(server, await createTrackedChild(server, { type: "home" }), "Attendance sheets");
     await pressButton(/^Coordinating office/);
 
     await fillField("Name", "BC Ahuntsic");
@@ -193,7 +187,7 @@ describe("dashboard", () => {
   it("shows the absence rate of the selected preset", async () => {
     const fixture = await createTrackedChild(server);
     await createPastVisit(fixture, "2027-03-08");
-    await openManagerScreen(fixture, "Dashboard");
+    await launchManagerPage(server, fixture, "Dashboard");
 
     await pressElement("radio", "This week");
 
@@ -202,7 +196,7 @@ describe("dashboard", () => {
 
   it("shows a correction that is made while it is open", async () => {
     const fixture = await createTrackedChild(server);
-    await openManagerScreen(fixture, "Dashboard");
+    await launchManagerPage(server, fixture, "Dashboard");
     await pressElement("radio", "This week");
     await screen.findByLabelText("Absence rate, 100%");
 
@@ -214,7 +208,7 @@ describe("dashboard", () => {
   it("describes weekly averages to screen readers for a long period", async () => {
     const fixture = await createTrackedChild(server);
     await createPastVisit(fixture, "2027-02-02");
-    await openManagerScreen(fixture, "Dashboard");
+    await launchManagerPage(server, fixture, "Dashboard");
 
     await pressElement("radio", "12 months");
 
@@ -224,7 +218,7 @@ describe("dashboard", () => {
   it("shows a dash for a group with no expected day", async () => {
     const fixture = await createTrackedChild(server);
     await createGroup(fixture.managerClient, { name: "Renards" });
-    await openManagerScreen(fixture, "Dashboard");
+    await launchManagerPage(server, fixture, "Dashboard");
     const groupFilter = await screen.findByLabelText("Group");
 
     fireEvent.press(within(groupFilter).getByRole("radio", { name: "Renards" }));
@@ -247,7 +241,7 @@ describe("dashboard", () => {
   });
 
   it("rejects a custom period of more than a year", async () => {
-    await openManagerScreen(await createEnrolledChild(server), "Dashboard");
+    await launchManagerPage(server, await createEnrolledChild(server), "Dashboard");
     await pressElement("radio", "Other dates");
 
     await fillField("First day", "2026-01-01");
@@ -256,7 +250,7 @@ describe("dashboard", () => {
   });
 
   it("exports a PDF", async () => {
-    await openManagerScreen(await createTrackedChild(server), "Dashboard");
+    await launchManagerPage(server, await createTrackedChild(server), "Dashboard");
 
     await pressButton("Export as PDF");
 
@@ -264,7 +258,7 @@ describe("dashboard", () => {
   });
 
   it("exports a CSV file", async () => {
-    const { adapters } = await openManagerScreen(await createTrackedChild(server), "Dashboard");
+    const { adapters } = await launchManagerPage(server, await createTrackedChild(server), "Dashboard");
 
     await pressButton("Export as CSV");
     await waitFor(() => expect(adapters.spreadsheets.saveCsvFile).toHaveBeenCalled());

@@ -1,10 +1,11 @@
-import { buildTestInstant, createEnrolledChild } from "@nidelle/dev/testing/fixtures";
+import { createEnrolledChild } from "@nidelle/dev/testing/fixtures";
 import { createTreatment } from "@nidelle/dev/testing/medicationFixtures";
 import { createReminder, runMissingChildJob } from "@nidelle/dev/testing/notificationFixtures";
 import { reportPickupAttempt } from "@nidelle/dev/testing/sharedDeviceFixtures";
 import { act, screen, waitFor } from "@testing-library/react-native";
 import { pressButton, waitUntilAbsent } from "../../../../jest/interactions";
 import { waitForPersistedTexts } from "../../../../jest/queryCache";
+import { waitForScheduledTimes } from "../../../../jest/reminders";
 import { setUpTestServer } from "../../../../jest/server";
 import { launchLockedTablet, submitPin, unlockTablet } from "../../../../jest/sharedDevice";
 
@@ -21,13 +22,6 @@ async function launchAlertedTablet(raiseAlert) {
   await raiseAlert(fixture);
   await waitFor(() => expect(pushGateway.state.displayedMessages).toHaveLength(1));
   return pushGateway;
-}
-
-function waitForScheduledTimes({ adapters }, expectedTimes) {
-  return waitFor(() => {
-    const scheduledInstants = adapters.pushGateway.state.scheduledMessages.map(({ dueAt }) => dueAt);
-    expect(scheduledInstants).toEqual(expectedTimes.map((time) => buildTestInstant(time)));
-  });
 }
 
 describe("a room alert", () => {

@@ -6,9 +6,9 @@ import {
   listStatements,
 } from "@nidelle/dev/testing/statementFixtures";
 import { screen, waitFor } from "@testing-library/react-native";
-import { launchSignedInApp } from "../../../../jest/device";
+import { launchManagerPage, launchSignedInApp } from "../../../../jest/device";
 import { openFamilyPaperwork } from "../../../../jest/home";
-import { fillField, openMenuEntry, pressButton, pressElement } from "../../../../jest/interactions";
+import { fillField, pressButton, pressElement } from "../../../../jest/interactions";
 import { setUpTestServer } from "../../../../jest/server";
 import { drawSignature } from "../../../../jest/signatures";
 
@@ -20,14 +20,8 @@ async function createBilledChild() {
   return fixture;
 }
 
-async function openManagerPage({ manager }, name) {
-  const device = await launchSignedInApp(server, manager);
-  await openMenuEntry(name);
-  return device;
-}
-
 it("issues the ready statements", async () => {
-  await openManagerPage(await createBilledChild(), "Monthly statements");
+  await launchManagerPage(server, await createBilledChild(), "Monthly statements");
 
   await pressButton("Issue the ready statement");
   await pressButton("Issue");
@@ -36,7 +30,7 @@ it("issues the ready statements", async () => {
 });
 
 it("offers no statement to issue for a child with no signed agreement", async () => {
-  await openManagerPage(await createTrackedChild(server), "Monthly statements");
+  await launchManagerPage(server, await createTrackedChild(server), "Monthly statements");
 
   await screen.findByText("No signed agreement");
 
@@ -45,7 +39,7 @@ it("offers no statement to issue for a child with no signed agreement", async ()
 
 it("adds a credit to a draft", async () => {
   const fixture = await createBilledChild();
-  await openManagerPage(fixture, "Monthly statements");
+  await launchManagerPage(server, fixture, "Monthly statements");
   await pressButton(/^Léa Tremblay/);
   await pressButton("Add a line");
 
@@ -59,7 +53,7 @@ it("adds a credit to a draft", async () => {
 });
 
 it("saves the month's statements as an XLSX file", async () => {
-  const { adapters } = await openManagerPage(await createTrackedChild(server), "Monthly statements");
+  const { adapters } = await launchManagerPage(server, await createTrackedChild(server), "Monthly statements");
 
   await pressButton("Export the statements, Excel");
 
@@ -75,7 +69,7 @@ it("saves the month's statements as an XLSX file", async () => {
 it("records a payment of the balance", async () => {
   const fixture = await createBilledChild();
   await issueStatements(fixture);
-  await openManagerPage(fixture, "Balances");
+  await launchManagerPage(server, fixture, "Balances");
   await pressButton(/^Léa Tremblay/);
 
   await pressButton("Record a payment");
@@ -87,7 +81,7 @@ it("records a payment of the balance", async () => {
 it("signs the year's receipts", async () => {
   const fixture = await createTrackedChild(server);
   await createPayment(fixture);
-  await openManagerPage(fixture, "Yearly receipts");
+  await launchManagerPage(server, fixture, "Yearly receipts");
 
   await pressButton("Sign and issue 1 receipt");
   await drawSignature();
