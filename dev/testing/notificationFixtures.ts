@@ -27,3 +27,7 @@ export async function runMissingChildJobAt(server: TestServer, time: string, dat
   await server.setCurrentTime(buildTestInstant(time, date));
   await runMissingChildJob(server);
 }
+
+export async function listNotificationTitles(client: TestClient): Promise<string[]> {
+  return (await listNotifications(client)).map(({ title }) => title);
+}

@@ -126,6 +126,13 @@ export function acceptRegistration(managerClient: TestClient, { id, version }: R
   return getSuccessBody(managerClient.post(`/registrations/${id}/accept`).send({ version }));
 }
 
+export async function createAcceptedRegistration(
+  fixture: HouseholdFixture,
+  changes: Partial<RegistrationAnswers> = {},
+): Promise<Registration> {
+  return acceptRegistration(fixture.managerClient, await createSignedRegistration(fixture, changes));
+}
+
 export function createAgreement(
   fixture: HouseholdFixture,
   content: Partial<AgreementContent> = {},

@@ -2,7 +2,7 @@ import { createOverrideRequest, createPickupRestriction } from "@nidelle/dev/tes
 import { TEST_START_INSTANT } from "@nidelle/dev/testing/constants";
 import { buildTestInstant, createAttendanceEvent, getSuccessBody } from "@nidelle/dev/testing/fixtures";
 import { createTwoHouseholds } from "@nidelle/dev/testing/noticeFixtures";
-import { listNotifications } from "@nidelle/dev/testing/notificationFixtures";
+import { listNotifications, listNotificationTitles } from "@nidelle/dev/testing/notificationFixtures";
 import { beforeEach, describe, expect, it } from "vitest";
 import { setUpTestServer } from "../support/server";
 import { openSocket } from "../support/socket";
@@ -30,10 +30,6 @@ function cancelEvent({ id }) {
   return educatorClient.post(`/attendance/${id}/cancel`).send({}).expect(200);
 }
 
-async function listTitles(client = guardianClient) {
-  return (await listNotifications(client)).map(({ title }) => title);
-}
-
 function disableAlerts() {
   return guardianClient.patch("/notification-preferences").send({ attendance: false }).expect(200);
 }
@@ -53,7 +49,7 @@ it("notifies every guardian of an arrival and of a departure", async () => {
   await recordArrival();
   await recordDeparture();
 
-  expect(await listTitles(otherGuardianClient)).toEqual([DEPARTURE_TITLE, ARRIVAL_TITLE]);
+  expect(await listNotificationTitles(otherGuardianClient)).toEqual([DEPARTURE_TITLE, ARRIVAL_TITLE]);
 });
 
 it("sends nothing when the switch is off", async () => {
@@ -62,7 +58,7 @@ it("sends nothing when the switch is off", async () => {
   await recordArrival();
   await recordDeparture();
 
-  expect(await listTitles()).toEqual([]);
+  expect(await listNotificationTitles(guardianClient)).toEqual([]);
 });
 
 it("sends nothing for a duplicate arrival", async () => {
@@ -70,19 +66,19 @@ it("sends nothing for a duplicate arrival", async () => {
 
   await recordArrival({ at: buildTestInstant("08:05"), recordedOffline: true });
 
-  expect(await listTitles()).toEqual([ARRIVAL_TITLE]);
+  expect(await listNotificationTitles(guardianClient)).toEqual([ARRIVAL_TITLE]);
 });
 
 it("sends nothing for a past day", async () => {
   await recordArrival({ at: buildTestInstant("08:00", "2027-03-09"), correctionReason: "Forgotten" });
 
-  expect(await listTitles()).toEqual([]);
+  expect(await listNotificationTitles(guardianClient)).toEqual([]);
 });
 
 it("replaces the notification of an undone arrival with a correction", async () => {
   await cancelEvent(await recordArrival());
 
-  expect(await listTitles()).toEqual(["Correction: arrival cancelled for Léa"]);
+  expect(await listNotificationTitles(guardianClient)).toEqual(["Correction: arrival cancelled for Léa"]);
 });
 
 it("replaces the notification of an arrival whose time is corrected", async () => {
@@ -135,6 +131,6 @@ describe("a departure with an unlisted person", () => {
     await recordArrival();
     await recordDeparture(OVERRIDE);
 
-    expect(await listTitles(otherGuardianClient)).toEqual([]);
+    expect(await listNotificationTitles(otherGuardianClient)).toEqual([]);
   });
 });

@@ -10,7 +10,7 @@ import {
 } from "@nidelle/dev/testing/documentFixtures";
 import { createChild, createEnrolledChild, createGroup, createGuardianship } from "@nidelle/dev/testing/fixtures";
 import { addGuardian } from "@nidelle/dev/testing/mediaFixtures";
-import { listNotifications } from "@nidelle/dev/testing/notificationFixtures";
+import { listNotificationTitles } from "@nidelle/dev/testing/notificationFixtures";
 import { beforeEach, describe, expect, it } from "vitest";
 import { expectError } from "../support/assertions";
 import { extractPdfText } from "../support/pdfText";
@@ -26,10 +26,6 @@ beforeEach(async () => {
 async function createFamily(groupId = fixture.group.id) {
   const child = await createChild(fixture.managerClient, { groupId, firstName: "Noah" });
   return addGuardian(server, fixture.managerClient, child.id);
-}
-
-async function listNotificationTitles(client) {
-  return (await listNotifications(client)).map(({ title }) => title);
 }
 
 async function listPendingSignatures(client) {

@@ -12,6 +12,7 @@ import {
 import { TEST_START_INSTANT } from "@nidelle/dev/testing/constants";
 import { createEnrolledChild, createUserClient, getSuccessBody } from "@nidelle/dev/testing/fixtures";
 import { PDF_FILE } from "@nidelle/dev/testing/mediaFixtures";
+import { listNotificationTitles } from "@nidelle/dev/testing/notificationFixtures";
 import { describe, expect, it } from "vitest";
 import { computeSha256 } from "../../src/utils/crypto";
 import { expectError } from "../support/assertions";
@@ -33,10 +34,6 @@ async function replaceFile(managerClient, document) {
 
 function postDecline(client, document) {
   return client.post(`/documents/${document.id}/decline`).send({ version: 1, reason: "Wrong dates" });
-}
-
-async function listNotificationTitles(client) {
-  return (await getSuccessBody(client.get("/notifications"))).items.map((notification) => notification.title);
 }
 
 async function getHomeSection(client) {

@@ -1,5 +1,4 @@
 import { TEST_DATE } from "@nidelle/dev/testing/constants";
-import { SAMPLE_STROKES, signDocument } from "@nidelle/dev/testing/documentFixtures";
 import { buildTestInstant, createEnrolledChild, getSuccessBody } from "@nidelle/dev/testing/fixtures";
 import {
   createDose,
@@ -9,37 +8,18 @@ import {
   getMedication,
   listDoses,
   sendDose,
-  sendMedicationUpdate,
 } from "@nidelle/dev/testing/medicationFixtures";
 import { listNotifications } from "@nidelle/dev/testing/notificationFixtures";
 import { describe, expect, it } from "vitest";
 import { expectError } from "../support/assertions";
-import { getDocumentText } from "../support/pdfText";
 import { setUpTestServer } from "../support/server";
+import { createTreatmentWithDose, sendCancellation, updateAndSignMedication } from "./doseRequests";
 
 const server = await setUpTestServer();
 
-/** The educator gives a dose at 10:00, then the clock is set to 11:30. */
-async function createTreatmentWithDose() {
-  const fixture = await createTreatment(server);
-  const dose = await createDose(fixture.educatorClient, fixture.medication);
-  await server.setCurrentTime(buildTestInstant("11:30"));
-  return { ...fixture, dose };
-}
-
-async function updateAndSignMedication({ guardianClient, medication }, fields) {
-  const updatedMedication = await getSuccessBody(sendMedicationUpdate(guardianClient, medication, fields));
-  await signDocument(guardianClient, updatedMedication.documentId);
-  return updatedMedication;
-}
-
-function sendCancellation(client, dose, reason = "Wrong child") {
-  return client.post(`/medication-doses/${dose.id}/cancel`).send({ reason });
-}
-
 describe("recording", () => {
   it("notifies the guardian", async () => {
-    const { guardianClient } = await createTreatmentWithDose();
+    const { guardianClient } = await createTreatmentWithDose(server);
 
     expect(await listNotifications(guardianClient)).toContainEqual(
       expect.objectContaining({
@@ -50,7 +30,7 @@ describe("recording", () => {
   });
 
   it("shows the last dose on the medication", async () => {
-    const { managerClient, medication } = await createTreatmentWithDose();
+    const { managerClient, medication } = await createTreatmentWithDose(server);
 
     expect(await getMedication(managerClient, medication.id)).toMatchObject({
       lastDoseAt: buildTestInstant("10:00"),
@@ -128,7 +108,7 @@ describe("recording", () => {
 
 describe("minimum interval", () => {
   it("refuses a dose at 11:30 after one at 10:00, naming its author and the next allowed time", async () => {
-    const { managerClient, medication } = await createTreatmentWithDose();
+    const { managerClient, medication } = await createTreatmentWithDose(server);
 
     const response = await sendDose(managerClient, medication);
 
@@ -183,14 +163,14 @@ describe("minimum interval", () => {
   });
 
   it.each([{ name: "Tempra" }, { minIntervalMinutes: 60 }])("holds after the edit %o", async (fields) => {
-    const fixture = await createTreatmentWithDose();
+    const fixture = await createTreatmentWithDose(server);
     const updatedMedication = await updateAndSignMedication(fixture, fields);
 
     expectError(await sendDose(fixture.educatorClient, updatedMedication), 422, "DOSE_TOO_SOON");
   });
 
   it("holds for a re-created medication whose name differs in case and accents", async () => {
-    const fixture = await createTreatmentWithDose();
+    const fixture = await createTreatmentWithDose(server);
     await getSuccessBody(fixture.guardianClient.post(`/medications/${fixture.medication.id}/stop`));
     const newMedication = await createSignedMedication(fixture, { name: "ACETAMINOPHENE", minIntervalMinutes: 60 });
 
@@ -198,7 +178,7 @@ describe("minimum interval", () => {
   });
 
   it("holds for a medication that is renamed, then re-created under the new name", async () => {
-    const fixture = await createTreatmentWithDose();
+    const fixture = await createTreatmentWithDose(server);
     await updateAndSignMedication(fixture, { name: "Tempra" });
     const newMedication = await createSignedMedication(fixture, { name: "Tempra" });
 
@@ -206,7 +186,7 @@ describe("minimum interval", () => {
   });
 
   it("does not apply to a medication with another name", async () => {
-    const fixture = await createTreatmentWithDose();
+    const fixture = await createTreatmentWithDose(server);
     const otherMedication = await createSignedMedication(fixture, { name: "Amoxicilline" });
 
     expect((await sendDose(fixture.educatorClient, otherMedication)).status).toBe(201);
@@ -215,7 +195,7 @@ describe("minimum interval", () => {
 
 describe("cancellation", () => {
   it("retains the dose in the register with its reason", async () => {
-    const { managerClient, guardianClient, dose } = await createTreatmentWithDose();
+    const { managerClient, guardianClient, dose } = await createTreatmentWithDose(server);
 
     await sendCancellation(managerClient, dose);
 
@@ -225,7 +205,7 @@ describe("cancellation", () => {
   });
 
   it("excludes the dose from the minimum interval", async () => {
-    const { educatorClient, medication, dose } = await createTreatmentWithDose();
+    const { educatorClient, medication, dose } = await createTreatmentWithDose(server);
 
     await sendCancellation(educatorClient, dose);
 
@@ -233,13 +213,13 @@ describe("cancellation", () => {
   });
 
   it("requires a reason", async () => {
-    const { educatorClient, dose } = await createTreatmentWithDose();
+    const { educatorClient, dose } = await createTreatmentWithDose(server);
 
     expectError(await sendCancellation(educatorClient, dose, " "), 422, "VALIDATION_FAILED");
   });
 
   it("refuses a second cancellation", async () => {
-    const { educatorClient, managerClient, dose } = await createTreatmentWithDose();
+    const { educatorClient, managerClient, dose } = await createTreatmentWithDose(server);
     await sendCancellation(educatorClient, dose);
 
     expectError(await sendCancellation(managerClient, dose), 422, "DOSE_ALREADY_CANCELLED");
@@ -250,75 +230,5 @@ describe("cancellation", () => {
     const dose = await createDose(managerClient, medication);
 
     expectError(await sendCancellation(educatorClient, dose), 403, "FORBIDDEN");
-  });
-});
-
-describe("register", () => {
-  function sendRegisterRequest(client, input = {}) {
-    return client.post("/dose-registers").send({ from: TEST_DATE, to: TEST_DATE, ...input });
-  }
-
-  async function getRegisterText(client, input) {
-    return getDocumentText(client, (await getSuccessBody(sendRegisterRequest(client, input))).id);
-  }
-
-  it("retains the name and dose as given after an edit", async () => {
-    const fixture = await createTreatmentWithDose();
-
-    await updateAndSignMedication(fixture, { name: "Tempra", dose: "7.5 ml" });
-
-    expect(await listDoses(fixture.guardianClient)).toMatchObject([{ name: "Acétaminophène", dose: "5 ml" }]);
-  });
-
-  it("prints the time, child, medication, dose and author", async () => {
-    const { guardianClient, child } = await createTreatmentWithDose();
-
-    expect(await getRegisterText(guardianClient, { childId: child.id })).toMatch(
-      /10:00.*Léa Tremblay.*Acétaminophène.*5 ml.*Camille Roy/,
-    );
-  });
-
-  it("prints the parent who signed and the giver's typed signature", async () => {
-    const { managerClient, guardian } = await createTreatmentWithDose();
-
-    expect(await getRegisterText(managerClient)).toMatch(
-      new RegExp(`${guardian.name}.*Electronically\\s+signed\\s+by\\s+Camille\\s+Roy`),
-    );
-  });
-
-  it("retains a dose's typed signature after the giver draws one", async () => {
-    const { managerClient, educatorClient } = await createTreatmentWithDose();
-
-    await getSuccessBody(educatorClient.put("/dose-signature").send({ strokes: SAMPLE_STROKES }));
-
-    expect(await getRegisterText(managerClient)).toContain("Electronically");
-  });
-
-  it("prints no typed signature for a giver with a drawn one", async () => {
-    const { managerClient, educatorClient, medication } = await createTreatment(server);
-    await getSuccessBody(educatorClient.put("/dose-signature").send({ strokes: SAMPLE_STROKES }));
-
-    await createDose(educatorClient, medication);
-
-    expect(await getRegisterText(managerClient)).not.toContain("Electronically");
-  });
-
-  it("prints a cancelled dose with its reason", async () => {
-    const { managerClient, dose } = await createTreatmentWithDose();
-    await sendCancellation(managerClient, dose);
-
-    expect(await getRegisterText(managerClient)).toMatch(/CANCELLED.*Wrong\s+child/);
-  });
-
-  it("omits a dose outside the period", async () => {
-    const { managerClient } = await createTreatmentWithDose();
-
-    expect(await getRegisterText(managerClient, { from: "2027-03-01", to: "2027-03-09" })).toContain("No dose");
-  });
-
-  it("refuses the facility's register to an educator", async () => {
-    const { educatorClient } = await createEnrolledChild(server);
-
-    expectError(await sendRegisterRequest(educatorClient), 403, "FORBIDDEN");
   });
 });

@@ -1,6 +1,10 @@
 import { TEST_START_INSTANT } from "@nidelle/dev/testing/constants";
 import { createEnrolledChild, createUserClient, getEmailedLink } from "@nidelle/dev/testing/fixtures";
-import { getNotificationHomeSection, listNotifications } from "@nidelle/dev/testing/notificationFixtures";
+import {
+  getNotificationHomeSection,
+  listNotifications,
+  listNotificationTitles,
+} from "@nidelle/dev/testing/notificationFixtures";
 import { pino } from "pino";
 import { afterAll, describe, expect, it } from "vitest";
 import { createPool } from "../../src/db/pool";
@@ -35,10 +39,6 @@ function sendTitledNotification(fixture, title, request = {}) {
   return sendChildNotification(fixture, { buildText: () => ({ ...TEXT, title }), ...request });
 }
 
-async function listTitles(client) {
-  return (await listNotifications(client)).map((notification) => notification.title);
-}
-
 describe("recipients", () => {
   it.each([
     ["guardians", { guardian: 1, educator: 0, manager: 0 }],
@@ -51,9 +51,9 @@ describe("recipients", () => {
     await sendChildNotification(fixture, { recipients });
 
     expect({
-      guardian: (await listTitles(fixture.guardianClient)).length,
-      educator: (await listTitles(fixture.educatorClient)).length,
-      manager: (await listTitles(fixture.managerClient)).length,
+      guardian: (await listNotificationTitles(fixture.guardianClient)).length,
+      educator: (await listNotificationTitles(fixture.educatorClient)).length,
+      manager: (await listNotificationTitles(fixture.managerClient)).length,
     }).toEqual(expectedCounts);
   });
 
@@ -77,8 +77,8 @@ describe("recipients", () => {
       buildText: ({ formatDate }) => ({ ...TEXT, title: formatDate("2027-03-01") }),
     });
 
-    expect(await listTitles(fixture.guardianClient)).toEqual(["1er mars 2027"]);
-    expect(await listTitles(fixture.educatorClient)).toEqual(["March 1, 2027"]);
+    expect(await listNotificationTitles(fixture.guardianClient)).toEqual(["1er mars 2027"]);
+    expect(await listNotificationTitles(fixture.educatorClient)).toEqual(["March 1, 2027"]);
   });
 
   it("stores one of several concurrent notifications with the same deduplicationKey", async () => {
@@ -86,7 +86,7 @@ describe("recipients", () => {
 
     await Promise.all([1, 2, 3].map(() => sendChildNotification(fixture, { deduplicationKey: "key" })));
 
-    expect(await listTitles(fixture.guardianClient)).toHaveLength(1);
+    expect(await listNotificationTitles(fixture.guardianClient)).toHaveLength(1);
   });
 });
 
@@ -109,7 +109,7 @@ describe("inbox", () => {
     await sendTitledNotification(fixture, "Newer", { sentAt: "2027-03-10T15:00:00.001Z" });
     await sendTitledNotification(fixture, "Older", { sentAt: "2027-03-10T15:00:00.000Z" });
 
-    expect(await listTitles(fixture.guardianClient)).toEqual(["Newer", "Older"]);
+    expect(await listNotificationTitles(fixture.guardianClient)).toEqual(["Newer", "Older"]);
   });
 
   it("replaces an earlier notification with the same collapseKey", async () => {
@@ -118,7 +118,7 @@ describe("inbox", () => {
     await sendTitledNotification(fixture, "First", { collapseKey: "key" });
     await sendTitledNotification(fixture, "Second", { collapseKey: "key" });
 
-    expect(await listTitles(fixture.guardianClient)).toEqual(["Second"]);
+    expect(await listNotificationTitles(fixture.guardianClient)).toEqual(["Second"]);
   });
 
   it("hides a child's notifications when access to the child ends", async () => {
@@ -127,7 +127,7 @@ describe("inbox", () => {
 
     await fixture.managerClient.delete(`/guardianships/${fixture.guardianship.id}`);
 
-    expect(await listTitles(fixture.guardianClient)).toEqual([]);
+    expect(await listNotificationTitles(fixture.guardianClient)).toEqual([]);
   });
 
   it("does not open a child's notification by id after access to the child ends", async () => {
@@ -170,7 +170,7 @@ describe("inbox", () => {
     await server.runScheduledJob("deleteExpiredNotifications");
 
     await server.setCurrentTime(TEST_START_INSTANT);
-    expect(await listTitles(fixture.guardianClient)).toEqual([]);
+    expect(await listNotificationTitles(fixture.guardianClient)).toEqual([]);
   });
 });
 
