@@ -14,25 +14,35 @@ export interface DeactivatedAuthor {
   entries: OutboxEntry[];
 }
 
-/** For a manager, the deactivated staff members who left unsent care records on this device. */
+/**
+ * For a manager, the deactivated staff members who left unsent care records on this device. A shared device cannot read
+ * a user's status, so it lists every author who is no longer one of its members.
+ */
 export function useDeactivatedAuthors(): DeactivatedAuthor[] {
   const api = useApiClient();
   const outbox = useOutbox();
-  const isManager = useSession().user.role === "manager";
+  const { role, sharedDeviceGroupId } = useSession().user;
+  const isManager = role === "manager";
+  const isSharedDevice = sharedDeviceGroupId !== undefined;
   const entries = useStore(
     outbox.store,
     useShallow((state) =>
       state.entries.filter(
-        (entry) => isManager && isUnsent(entry) && !entry.isAuthorOnly && !outbox.isEntryVisible(entry),
+        (entry) =>
+          (isManager || isSharedDevice) && isUnsent(entry) && !entry.isAuthorOnly && !outbox.isEntryVisible(entry),
       ),
     ),
   );
-  const authorIds = [...new Set(entries.map(({ author }) => author.id))];
-  const queries = authorIds.map((id) => buildQueryOptions(api, facilityEndpoints.getUserRecord, { params: { id } }));
+  const authors = [...new Map(entries.map(({ author }) => [author.id, author])).values()];
+  const queries = authors.map(({ id }) => ({
+    ...buildQueryOptions(api, facilityEndpoints.getUserRecord, { params: { id } }),
+    enabled: isManager,
+  }));
+  const users = useQueries({ queries }).flatMap(({ data: user }) => (user?.status === "deactivated" ? user : []));
 
-  return useQueries({ queries }).flatMap(({ data: user }) =>
-    user?.status === "deactivated"
-      ? { id: user.id, name: user.name, entries: entries.filter(({ author }) => author.id === user.id) }
-      : [],
-  );
+  return (isSharedDevice ? authors : users).map(({ id, name }) => ({
+    id,
+    name,
+    entries: entries.filter(({ author }) => author.id === id),
+  }));
 }

@@ -18,6 +18,8 @@ export const en: typeof fr = {
     title_one: "{{count}} entry by {{name}} isn’t sent",
     title_other: "{{count}} entries by {{name}} aren’t sent",
     hint: "Their account is deactivated. You can send what they recorded for the children, under their name. Their messages and drafts stay private.",
+    sharedDeviceHint:
+      "This person no longer has access to the tablet. Families have not been told of these entries, and no list includes them. They can sign in here again. If their account is deactivated, a manager must revoke the tablet, then sign in on it to send them.",
     submit: "Send under their name",
   },
   staleEdit: {

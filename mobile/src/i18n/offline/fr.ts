@@ -16,6 +16,8 @@ export const fr = {
     title_one: "{{count}} saisie de {{name}} n’est pas envoyée",
     title_other: "{{count}} saisies de {{name}} ne sont pas envoyées",
     hint: "Son compte est désactivé. Vous pouvez envoyer en son nom ce qui a été noté pour les enfants. Ses messages et ses brouillons restent privés.",
+    sharedDeviceHint:
+      "Cette personne n’a plus accès à la tablette. Ni les familles ni les listes ne tiennent compte de ces saisies. Elle peut se reconnecter ici. Si son compte est désactivé, la direction doit révoquer la tablette, puis s’y connecter pour les envoyer.",
     submit: "Envoyer en son nom",
   },
   staleEdit: {

@@ -113,6 +113,23 @@ describe("a shared tablet", () => {
     await waitFor(async () => expect(await listArrivalAuthors(tablet, child)).toEqual([educator.id]));
   });
 
+  it("shows the team the unsent entries of a deactivated member", async () => {
+    const { device, managerClient, educator } = await launchTablet();
+    await setAirplaneMode(server, device, true);
+    await unlockTablet("Camille Roy");
+    await recordArrival("Léa Tremblay");
+    screen.unmount();
+    await server.setReachable(true);
+    await getSuccessBody(managerClient.post(`/users/${educator.id}/deactivate`));
+    launchApp(device);
+    await setAirplaneMode(server, device, false);
+
+    await unlockTablet("Diane Gagnon");
+    await pressElement("link", /1 entry by Camille Roy isn’t sent/);
+
+    expect(await screen.findByText(/no longer has access to the tablet/)).toBeOnTheScreen();
+  });
+
   it("locks after three idle minutes, and keeps the head count", async () => {
     await launchTablet();
     await unlockTablet("Camille Roy");
