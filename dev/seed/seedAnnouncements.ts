@@ -1,6 +1,7 @@
 import * as announcementService from "@nidelle/backend/src/services/announcements/announcementService";
 import { addDays, buildInstant, getWeekStart, MAX_PAGE_SIZE, type User } from "@nidelle/contracts";
 import { buildEarlierContext, type DemoFacility } from "./demoFacility";
+import { uploadImage } from "./seedMedia";
 
 const UNREAD_FAMILY_INTERVAL = 4;
 
@@ -30,7 +31,15 @@ export async function seedAnnouncements(demo: DemoFacility): Promise<void> {
     await markAllRead(demo, reader);
   }
 
-  await announcementService.createAnnouncement(buildEarlierContext(demo, manager, 1, "16:00"), {
+  const context = buildEarlierContext(demo, manager, 1, "16:00");
+  const poster = await uploadImage(context, "balloons", {
+    purpose: "announcement",
+    childIds: [],
+    hasNoChildren: true,
+    caption: "",
+  });
+  await announcementService.createAnnouncement(context, {
+    attachmentIds: [poster.id],
     title: "Le photographe vient bientôt",
     body: "Le photographe passera dans chaque groupe la semaine prochaine, le matin.\n\nLes frères et sœurs pourront être photographiés ensemble.",
   });

@@ -1,4 +1,5 @@
 import * as attendanceService from "@nidelle/backend/src/services/attendance/attendanceService";
+import * as overrideRequestService from "@nidelle/backend/src/services/attendance/overrideRequestService";
 import { buildInstant, DAY_MS, getWeekday } from "@nidelle/contracts";
 import sql from "sql-template-tag";
 import { buildPastContext, listOpenDates, type DemoChild, type DemoFacility } from "./demoFacility";
@@ -41,6 +42,15 @@ async function seedConflict(demo: DemoFacility): Promise<void> {
       { ...context, replay: { queuedAt, accessDates: [] } },
       { childId: child.id, type: "departure", at: queuedAt.toISOString(), pickupName: child.guardian.name },
     );
+  }
+}
+
+/** An educator awaits the manager's answer about an unlisted person. A home provider has nobody to ask. */
+async function seedOverrideRequest({ context }: DemoFacility, todayEvents: DemoEvent[]): Promise<void> {
+  const child = todayEvents.at(-1)?.child;
+  if (child?.educator.role === "educator") {
+    const input = { childId: child.id, pickupName: `Bruno ${child.lastName}` };
+    await overrideRequestService.createRequest({ ...context, actor: child.educator }, input);
   }
 }
 
@@ -91,4 +101,5 @@ export async function seedAttendance(demo: DemoFacility): Promise<void> {
     await recordEvent(demo, event);
   }
   await seedConflict(demo);
+  await seedOverrideRequest(demo, eventsByDate.at(-1) ?? []);
 }

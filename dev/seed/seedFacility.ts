@@ -32,7 +32,7 @@ const PART_TIME_SCHEDULE: Schedule = { monday: "full", wednesday: "half", friday
 const PART_TIME_INDEX_IN_GROUP = 4;
 const RESTRICTED_CHILD_INDEX = 2;
 
-async function findOrCreateUser(
+export async function findOrCreateUser(
   context: ServiceContext,
   blueprint: FacilityBlueprint,
   role: Role,
@@ -60,7 +60,7 @@ async function createGroup(
   const educator = educatorName ? await findOrCreateUser(context, blueprint, "educator", educatorName) : context.actor;
   if (secondEducatorName) {
     const secondEducator = await findOrCreateUser(context, blueprint, "educator", secondEducatorName);
-    await userService.updateUser(context, secondEducator.id, { groupIds: [group.id] });
+    await userService.updateUser(context, secondEducator.id, { groupIds: [group.id], canManageMeals: true });
   }
   return { ...group, educator: await userService.updateUser(context, educator.id, { groupIds: [group.id] }) };
 }

@@ -20,7 +20,7 @@ import {
   type MealSlot,
   type Region,
 } from "@nidelle/contracts";
-import { buildFixedTimeContext, type DemoFacility } from "./demoFacility";
+import { buildFixedTimeContext, type DemoChild, type DemoFacility } from "./demoFacility";
 import { resolveDemoTime } from "./demoTime";
 
 const EPINEPHRINE_PLAN =
@@ -202,14 +202,14 @@ async function seedMenus(demo: DemoFacility): Promise<Meal[]> {
   return meals;
 }
 
-async function seedChecks(demo: DemoFacility, meal: Meal): Promise<void> {
+async function seedChecks(demo: DemoFacility, meal: Meal, children: DemoChild[]): Promise<void> {
   const { clock, facility } = demo.context;
   const mealTime = new Date(buildInstant(meal.date, meal.time, facility.timezone));
   if (mealTime > clock.getCurrentTime()) {
     return;
   }
   const { items: plates } = await mealPlateService.listMealPlates(demo.context, meal.id);
-  for (const child of demo.children) {
+  for (const child of children) {
     const plate = plates.find(({ childId }) => childId === child.id);
     if (plate?.isPresent) {
       await mealCheckService.createMealCheck(buildFixedTimeContext(demo, child.educator, mealTime), meal.id, {
@@ -227,7 +227,9 @@ export async function seedMeals(demo: DemoFacility): Promise<void> {
   await seedDietaryNeeds(demo);
   const dayMeals = (await seedMenus(demo)).filter((meal) => meal.date === today);
   const currentMeals = listCurrentMeals(dayMeals, getLocalTime(clock.getCurrentTime(), facility.timezone));
-  for (const meal of dayMeals.filter((dayMeal) => !currentMeals.includes(dayMeal))) {
-    await seedChecks(demo, meal);
+  const dietChildren = demo.children.filter((_child, index) => index in DIETS_BY_CHILD_INDEX);
+  for (const meal of dayMeals) {
+    // The current meal's allergies are left to check.
+    await seedChecks(demo, meal, currentMeals.includes(meal) ? dietChildren : demo.children);
   }
 }

@@ -19,7 +19,7 @@ const DEMO_ITEMS = [
   { imageName: "rainbow", caption: "Atelier de peinture", dateIndex: -1, time: "10:15", childIndexes: [0] },
 ] as const;
 
-async function uploadImage(
+export async function uploadImage(
   context: ServiceContext,
   imageName: keyof typeof DEMO_IMAGES,
   input: UploadMediaInput,

@@ -8,6 +8,7 @@ import { seedAttendance } from "./seedAttendance";
 import { seedEnrollments } from "./seedEnrollments";
 import { seedFaces } from "./seedFaces";
 import { seedFacility } from "./seedFacility";
+import { seedHouseholds } from "./seedHouseholds";
 import { seedNotices } from "./seedNotices";
 import { seedNotifications } from "./seedNotifications";
 import { seedMeals } from "./seedMeals";
@@ -52,6 +53,7 @@ export async function seedRegion(context: SystemContext, blueprints = FACILITY_B
     await seedCampaigns(demo);
     await seedCertifications(demo);
     await seedReports(demo);
+    await seedHouseholds(demo, blueprint);
     await seedPrivacy(demo);
     await seedEnrollments(demo);
     await seedSessions(demo);

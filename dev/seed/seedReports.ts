@@ -1,12 +1,15 @@
 import { generateSheet, signAndSendSheet } from "@nidelle/backend/src/services/reports/attendanceSheetService";
 import { updateSettings } from "@nidelle/backend/src/services/reports/sheetSettingsService";
 import type { ServiceContext } from "@nidelle/backend/src/services/serviceContext";
+import { createLine } from "@nidelle/backend/src/services/statements/manualLineService";
+import { issueReceipts } from "@nidelle/backend/src/services/statements/receiptService";
 import { createPayment } from "@nidelle/backend/src/services/statements/paymentService";
 import { issueStatements } from "@nidelle/backend/src/services/statements/statementIssueService";
 import { listStatements } from "@nidelle/backend/src/services/statements/statementService";
 import {
   addDays,
   getCalendarMonth,
+  getCalendarYear,
   getMonth,
   MAX_PAGE_SIZE,
   usesHomeProviderSheet,
@@ -37,6 +40,11 @@ async function seedStatements(context: ServiceContext, children: DemoChild[], pe
     statements.push({ agreementId, amountCents });
   }
   await issueStatements(context, { month, statements });
+  await issueReceipts(context, { year: getCalendarYear(period.from), typedName: context.actor.name });
+  const agreementId = items.find(({ childId }) => childId === children.at(-2)?.id)?.agreementId;
+  if (agreementId) {
+    await createLine(context, { agreementId, month, description: "Sortie à la ferme", amountCents: 1200 });
+  }
 }
 
 export async function seedReports({ context, children }: DemoFacility): Promise<void> {

@@ -1,9 +1,10 @@
 import { randomUUID } from "node:crypto";
+import * as substitutionService from "@nidelle/backend/src/services/facility/substitutionService";
 import * as roomService from "@nidelle/backend/src/services/rooms/roomService";
 import * as roomSettingsService from "@nidelle/backend/src/services/rooms/roomSettingsService";
 import * as staffAttendanceService from "@nidelle/backend/src/services/rooms/staffAttendanceService";
 import * as sharedDeviceService from "@nidelle/backend/src/services/sharedDevices/sharedDeviceService";
-import type { GroupLocation, StaffEventType, User } from "@nidelle/contracts";
+import { addDays, type GroupLocation, type StaffEventType, type User } from "@nidelle/contracts";
 import { buildPastContext, listOpenDates, type DemoFacility } from "./demoFacility";
 
 const SEEDED_DATE_COUNT = 6;
@@ -72,6 +73,18 @@ async function seedSharedDevice({ context, groups }: DemoFacility): Promise<void
   }
 }
 
+async function seedSubstitution({ context, groups: [group, otherGroup] }: DemoFacility): Promise<void> {
+  if (group && otherGroup) {
+    const date = addDays(context.today, 7);
+    await substitutionService.createSubstitution(context, {
+      userId: group.educator.id,
+      groupId: otherGroup.id,
+      from: date,
+      to: date,
+    });
+  }
+}
+
 export async function seedRooms(demo: DemoFacility): Promise<void> {
   const dates = listOpenDates(demo).slice(-SEEDED_DATE_COUNT);
   const events = listDayEvents(demo);
@@ -82,5 +95,6 @@ export async function seedRooms(demo: DemoFacility): Promise<void> {
     await seedLocations(demo, date);
   }
   await seedSharedDevice(demo);
+  await seedSubstitution(demo);
   await roomSettingsService.updateSettings(demo.context, { isChildLookupEnabled: demo.groups.length > 1 });
 }

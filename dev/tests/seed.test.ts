@@ -42,6 +42,8 @@ async function listMissingFeatures(server, blueprint) {
     illnessReport: await hasRow("illness_reports"),
     missedDose: await hasRow("medication_doses", "kind = 'missed'"),
     accidentToReview: await hasRow("accident_reports", "reviewed_at IS NULL"),
+    heldMedication: await hasRow("medication_holds"),
+    receipt: await hasRow("receipts"),
     payment: await hasRow("payments"),
   };
   return Object.keys(features).filter((name) => !features[name]);
