@@ -1,8 +1,18 @@
 import { DAY_MS, MINUTE_MS } from "../common";
 import type { RelatedDose } from "./medications";
 
-function listTakenDoses(doses: RelatedDose[]): RelatedDose[] {
-  return doses.filter(({ kind }) => kind !== "missed");
+/** The longest time between an accident and the dose that its report names. */
+export const ACCIDENT_DOSE_TOLERANCE_MINUTES = 60;
+
+/** True when a register entry at `at` records `dose`, which until then only an accident report names. */
+export function isSameAccidentDose(dose: RelatedDose, at: string): boolean {
+  const startMs = Date.parse(dose.at) - ACCIDENT_DOSE_TOLERANCE_MINUTES * MINUTE_MS;
+  return dose.accidentEndAt ? startMs <= Date.parse(at) && at <= dose.accidentEndAt : false;
+}
+
+/** The doses that limit a dose at `at`. */
+function listTakenDoses(doses: RelatedDose[], at: string): RelatedDose[] {
+  return doses.filter((dose) => dose.kind !== "missed" && !isSameAccidentDose(dose, at));
 }
 
 export function getNextAllowedInstant({ at, minIntervalMinutes }: RelatedDose): string {
@@ -11,7 +21,7 @@ export function getNextAllowedInstant({ at, minIntervalMinutes }: RelatedDose): 
 
 /** Returns the latest of `doses`, which are oldest first, that is less than its interval before or after `at`. */
 export function findDoseWithinInterval(doses: RelatedDose[], at: string): RelatedDose | undefined {
-  return listTakenDoses(doses)
+  return listTakenDoses(doses, at)
     .filter((dose) => Math.abs(Date.parse(dose.at) - Date.parse(at)) < dose.minIntervalMinutes * MINUTE_MS)
     .at(-1);
 }
@@ -22,7 +32,7 @@ export function exceedsDailyMaximum(doses: RelatedDose[], at: string, maxDoseCou
     return false;
   }
   const atMs = Date.parse(at);
-  const instantsMs = [atMs, ...listTakenDoses(doses).map((dose) => Date.parse(dose.at))];
+  const instantsMs = [atMs, ...listTakenDoses(doses, at).map((dose) => Date.parse(dose.at))];
   return instantsMs
     .map((startMs) => instantsMs.filter((instantMs) => startMs <= instantMs && instantMs < startMs + DAY_MS))
     .some((periodInstantsMs) => periodInstantsMs.includes(atMs) && periodInstantsMs.length > maxDoseCount);

@@ -38,6 +38,15 @@ export function buildIngredientKeys(name: string, activeIngredient: string): str
   return [...new Set([...listKnownIngredients(`${name} ${activeIngredient}`), ...textKeys])];
 }
 
+/** Returns the known ingredients that free text names, and every key of each of `medications` that it names. */
+export function listNamedIngredientKeys(text: string, medications: { ingredientKeys: string[] }[]): string[] {
+  const paddedText = ` ${normalizeText(text)} `;
+  const medicationKeys = medications.flatMap(({ ingredientKeys }) =>
+    ingredientKeys.some((key) => paddedText.includes(` ${key} `)) ? ingredientKeys : [],
+  );
+  return [...new Set([...listKnownIngredients(text), ...medicationKeys])];
+}
+
 export function hasRescueIngredient(ingredientKeys: string[]): boolean {
   return ingredientKeys.some((key) => RESCUE_INGREDIENTS.includes(key));
 }

@@ -120,6 +120,11 @@ const relatedDoseSchema = medicationDoseSchema.pick({ id: true, kind: true, at: 
   minIntervalMinutes: z.int(),
   /** True for a dose of this medication, or of a stopped scheduled one, which this one replaces. */
   isSameTreatment: z.boolean(),
+  /**
+   * Set for a dose that only an accident report names. `id` is then the report's and `at` the accident's, and this is
+   * the latest instant of the dose.
+   */
+  accidentEndAt: instantSchema.nullish(),
 });
 export type RelatedDose = z.infer<typeof relatedDoseSchema>;
 

@@ -1,7 +1,10 @@
 import {
   getNextAllowedInstant,
+  isSameAccidentDose,
+  listNamedIngredientKeys,
   medicationEndpoints,
   truncateToMinute,
+  type CreateAccidentReportInput,
   type CreateDoseInput,
   type CreateMissedDoseInput,
   type Medication,
@@ -28,7 +31,7 @@ const CREATE_MISSED_DOSE: OutboxKind<typeof medicationEndpoints.createMissedDose
 type DoseInput = CreateDoseInput | CreateMissedDoseInput;
 export type DoseSubject = Pick<Medication, "childId" | "childName" | "name">;
 
-interface QueuedDose extends Pick<RelatedDose, "id" | "kind" | "at" | "byUserName"> {
+interface QueuedDose extends Pick<RelatedDose, "id" | "kind" | "at" | "byUserName" | "accidentEndAt"> {
   medicationId: string;
 }
 
@@ -73,6 +76,27 @@ export function useQueuedDoses(dataUpdatedAt?: number): QueuedDose[] {
   }));
 }
 
+/** The doses of `medication` that this device's unsent accident reports name. */
+export function listQueuedAccidentDoses(
+  medication: Medication,
+  reports: OutboxEntry<CreateAccidentReportInput>[],
+): QueuedDose[] {
+  return reports
+    .filter(({ body }) => body.childId === medication.childId)
+    .filter(({ body }) =>
+      listNamedIngredientKeys(body.firstAid, [medication]).some((key) => medication.ingredientKeys.includes(key)),
+    )
+    .map(({ id, body, author }) => {
+      const at = truncateToMinute(body.at);
+      return { id, medicationId: medication.id, kind: "given", at, accidentEndAt: at, byUserName: author.name };
+    });
+}
+
+function omitRegisteredAccidentDoses(doses: RelatedDose[]): RelatedDose[] {
+  const entries = doses.filter(({ kind, accidentEndAt }) => kind === "given" && !accidentEndAt);
+  return doses.filter((dose) => !entries.some(({ at }) => isSameAccidentDose(dose, at)));
+}
+
 /** Adds the queued doses of the same ingredient to `medication`. `medications` has the ingredients of the others. */
 export function applyQueuedDoses(
   medication: Medication,
@@ -102,7 +126,7 @@ export function applyQueuedDoses(
     return medication;
   }
 
-  const recentDoses = [...medication.recentDoses, ...newDoses].sort((first, second) =>
+  const recentDoses = omitRegisteredAccidentDoses([...medication.recentDoses, ...newDoses]).sort((first, second) =>
     first.at.localeCompare(second.at),
   );
   const lastDose = recentDoses.filter(({ kind }) => kind !== "missed").at(-1);

@@ -6,8 +6,9 @@ import { useConnectionStatus } from "../realtime/useSocket";
 import { useStructuralSharing } from "../utils/useStructuralSharing";
 import { useRoster } from "./attendance/queries";
 import { PERSISTED_MEDICATIONS_KEY } from "./cache/queryOptions";
-import { applyQueuedDoses, useQueuedDoses } from "./doses";
+import { applyQueuedDoses, listQueuedAccidentDoses, useQueuedDoses } from "./doses";
 import { useHome } from "./home";
+import { useUnsentAccidentReports } from "./paperwork";
 import { isRetryableError } from "./requestError";
 import { useApiClient } from "./useApi";
 import { buildListOptions, buildQueryOptions, useEndpointList } from "./useEndpoint";
@@ -57,8 +58,13 @@ export function useLocalMedicationState(medications: Medication[], dataUpdatedAt
   const { data: roster } = useRoster();
   const cachedMedications = useCachedMedications() ?? [];
   const queuedDoses = useQueuedDoses(dataUpdatedAt);
+  const reports = useUnsentAccidentReports();
   return medications.map((medication) => ({
-    ...applyQueuedDoses(medication, queuedDoses, cachedMedications),
+    ...applyQueuedDoses(
+      medication,
+      [...queuedDoses, ...listQueuedAccidentDoses(medication, reports)],
+      cachedMedications,
+    ),
     arrivalAt: roster && isStaff(user) ? findArrivalInstant(roster, medication.childId) : medication.arrivalAt,
   }));
 }

@@ -12,6 +12,7 @@ import type { DatabaseClient } from "../../db/databaseClient";
 import { formatJsonInstant } from "../../db/jsonValues";
 import { queryPage } from "../../db/pagination";
 import { selectAccessibleChildIds, type AccessScope } from "../children/accessRepository";
+import { SELECT_ACCIDENT_DOSES } from "./accidentDoseRepository";
 
 export interface NewDose extends Pick<
   MedicationDose,
@@ -28,16 +29,24 @@ interface RegisterPart {
 
 /**
  * Selects the RelatedDose rows of the outer query's row of `medications`: the child's uncancelled doses that had one
- * of its ingredients when they were recorded, or whose medication has one now.
+ * of its ingredients when they were recorded, or whose medication has one now, and those of accident reports. A
+ * WHERE clause on `doses` can follow.
  */
 export const SELECT_RELATED_DOSES = sql`
   SELECT doses.id, doses.kind, doses.at, (SELECT name FROM users WHERE id = doses.by_user_id) AS by_user_name,
-    greatest(doses.min_interval_minutes, medications.min_interval_minutes) AS min_interval_minutes,
-    sources.id = medications.id OR (sources.stopped_at IS NOT NULL AND sources.dose_times <> '{}') AS is_same_treatment
-  FROM medication_doses AS doses
-  JOIN medications AS sources ON sources.id = doses.medication_id
-  WHERE doses.child_id = medications.child_id AND doses.cancelled_at IS NULL
-    AND (sources.id = medications.id OR medications.ingredient_keys && (doses.ingredient_keys || sources.ingredient_keys))`;
+    doses.min_interval_minutes, doses.is_same_treatment, doses.accident_end_at
+  FROM (
+    SELECT entries.id, entries.kind, entries.at, entries.date, entries.by_user_id,
+      greatest(entries.min_interval_minutes, medications.min_interval_minutes) AS min_interval_minutes,
+      sources.id = medications.id OR (sources.stopped_at IS NOT NULL AND sources.dose_times <> '{}')
+        AS is_same_treatment,
+      NULL::timestamptz AS accident_end_at
+    FROM medication_doses AS entries
+    JOIN medications AS sources ON sources.id = entries.medication_id
+    WHERE entries.child_id = medications.child_id AND entries.cancelled_at IS NULL
+      AND (sources.id = medications.id
+        OR medications.ingredient_keys && (entries.ingredient_keys || sources.ingredient_keys))
+    UNION ALL ${SELECT_ACCIDENT_DOSES}) AS doses`;
 
 function selectDoses(extraColumns: Sql = empty): Sql {
   return sql`
@@ -124,7 +133,7 @@ export function listRelatedDoses(
 ): Promise<RelatedDose[]> {
   return db.queryRows(sql`
     SELECT related_doses.*
-    FROM medications CROSS JOIN LATERAL (${SELECT_RELATED_DOSES} AND doses.date BETWEEN ${from} AND ${to}) AS related_doses
+    FROM medications CROSS JOIN LATERAL (${SELECT_RELATED_DOSES} WHERE doses.date BETWEEN ${from} AND ${to}) AS related_doses
     WHERE medications.id = ${medicationId}
     ORDER BY related_doses.at`);
 }

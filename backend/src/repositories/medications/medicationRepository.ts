@@ -51,8 +51,9 @@ function buildPastPeriods(today: string): Sql {
 function buildRecentDoses(date: string): Sql {
   return sql`ARRAY(
     SELECT json_build_object('id', id, 'kind', kind, 'at', ${formatJsonInstant(sql`at`)}, 'byUserName', by_user_name,
-      'minIntervalMinutes', min_interval_minutes, 'isSameTreatment', is_same_treatment)
-    FROM (${SELECT_RELATED_DOSES} AND doses.date BETWEEN ${addDays(date, -RECENT_DOSE_DAYS)} AND ${date}) AS recent_doses
+      'minIntervalMinutes', min_interval_minutes, 'isSameTreatment', is_same_treatment,
+      'accidentEndAt', ${formatJsonInstant(sql`accident_end_at`)})
+    FROM (${SELECT_RELATED_DOSES} WHERE doses.date BETWEEN ${addDays(date, -RECENT_DOSE_DAYS)} AND ${date}) AS recent_doses
     ORDER BY at, id)`;
 }
 
@@ -99,7 +100,7 @@ export function selectMedications(today: string, isArrivalReadable = sql`true`):
         AND authorizations.status <> 'refused' AND authorizations.archived_at IS NULL AND NOT ${IS_HELD}
       ORDER BY responded_at, users.name LIMIT 1) AS signature ON true
     LEFT JOIN LATERAL (
-      ${SELECT_RELATED_DOSES} AND doses.kind <> 'missed' ORDER BY doses.at DESC LIMIT 1) AS last_dose ON true`;
+      ${SELECT_RELATED_DOSES} WHERE doses.kind <> 'missed' ORDER BY doses.at DESC LIMIT 1) AS last_dose ON true`;
 }
 
 function buildAccessCondition(scope: AccessScope): Sql {

@@ -28,6 +28,7 @@ import * as childRepository from "../../repositories/children/childRepository";
 import * as userRepository from "../../repositories/facility/userRepository";
 import { buildGeneratedDocument, type GeneratedDocument } from "../documents/documentFileService";
 import { addDocumentVersion, closeDocument, createDocument } from "../documents/documentService";
+import { updateAccidentDoses } from "../medications/accidentDoseService";
 import { endNotifications, sendNotification, type NotificationRequest } from "../notifications/notificationService";
 import { lockOpenRecord, recordPaperworkChange } from "./paperworkService";
 import type { ServiceContext } from "../serviceContext";
@@ -149,6 +150,7 @@ export async function createReport(context: ServiceContext, input: CreateAcciden
 
   const report = await getReport(context, id);
   await sendReportNotifications(context, report);
+  await updateAccidentDoses(context, report);
   await recordPaperworkChange(context, "accident_report.created", report);
   return report;
 }
@@ -180,6 +182,7 @@ export async function updateReport(
 
   const report = await getReport(context, reportId);
   await sendReportNotifications(context, report);
+  await updateAccidentDoses(context, report);
   await recordPaperworkChange(context, "accident_report.updated", report);
   return report;
 }
@@ -215,6 +218,7 @@ export async function retractReport(
 
   const report = await getReport(context, reportId);
   await sendRetractionNotifications(context, report);
+  await updateAccidentDoses(context, report);
   await recordPaperworkChange(context, "accident_report.retracted", report);
   return report;
 }

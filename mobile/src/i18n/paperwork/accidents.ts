@@ -13,6 +13,14 @@ const fr = {
   injury: "Blessure et partie du corps",
   firstAid: "Premiers soins donnés",
   firstAidHint: "Pour un médicament, notez son nom, la dose et l’heure.",
+  dose: {
+    counted:
+      "Un médicament nommé ici compte comme une dose donnée à l’heure de l’accident. S’il n’a pas été donné, retirez son nom.",
+    title: "Dose notée dans un rapport d’accident : {{time}}, {{name}}",
+    unregistered: "Cette dose compte dans les limites, mais n’est pas encore au registre.",
+    openMedication: "Ouvrir {{name}}",
+    register: "Inscrire cette dose au registre",
+  },
   followUp: "Suivi et signes à surveiller",
   witness: "Témoin",
   author: "Rédigé par",
@@ -82,6 +90,14 @@ const en: typeof fr = {
   injury: "Injury and body part",
   firstAid: "First aid given",
   firstAidHint: "For a medication, note its name, the dose and the time.",
+  dose: {
+    counted:
+      "A medication named here counts as a dose given at the time of the accident. If it was not given, remove its name.",
+    title: "Dose noted in an accident report: {{time}}, {{name}}",
+    unregistered: "This dose counts towards the limits, but is not in the register yet.",
+    openMedication: "Open {{name}}",
+    register: "Add this dose to the register",
+  },
   followUp: "Follow-up and signs to watch for",
   witness: "Witness",
   author: "Reported by",

@@ -9,6 +9,7 @@ import {
   listDoses,
   sendMedicationUpdate,
 } from "@nidelle/dev/testing/medicationFixtures";
+import { createAccidentReport } from "@nidelle/dev/testing/paperworkFixtures";
 import { fireEvent, screen, waitFor } from "@testing-library/react-native";
 import { launchSignedInApp, restartApp } from "../../../../jest/device";
 import { fillField, openMenuEntry, pressButton, pressElement, setSwitch } from "../../../../jest/interactions";
@@ -29,6 +30,19 @@ describe("doses", () => {
     await screen.findByText("The dose is in the register.");
 
     expect(await screen.findByText(/Last dose: 10:00.*Camille Roy/)).toBeOnTheScreen();
+  });
+
+  it("adds to the register a dose that only an accident report names", async () => {
+    const fixture = await createTreatment(server);
+    await server.setCurrentTime(buildTestInstant("10:45"));
+    await createAccidentReport(fixture, { at: buildTestInstant("10:30"), firstAid: "Tempra 5 ml" });
+    await openMedicationRecord(server, fixture.educator);
+
+    await pressButton("Add this dose to the register");
+    await pressButton("Confirm and notify the family");
+    await screen.findByText("The dose is in the register.");
+
+    expect(await listDoses(fixture.managerClient)).toMatchObject([{ at: buildTestInstant("10:30"), warnings: [] }]);
   });
 
   it("refuses a dose at 11:30 after one at 10:00, naming its author and the next allowed time", async () => {

@@ -8,6 +8,7 @@ import { useMedicationStatus } from "../../../components/medications/MedicationS
 import { Notice } from "../../../components/Notice";
 import { useConnectionStatus } from "../../../realtime/useSocket";
 import { useAppNavigation } from "../../../routing/useAppNavigation";
+import { AccidentDoseAction } from "./AccidentDoseAction";
 import { DoseDialog } from "./DoseDialog";
 
 export function DoseActions({ medication }: { medication: Medication }): ReactElement {
@@ -25,6 +26,7 @@ export function DoseActions({ medication }: { medication: Medication }): ReactEl
     <>
       {hasUnsentDose && !isDialogOpen && <Notice tone="warning" message={t("dose.unsent")} />}
       {isOffline && !isRestricted && <Notice tone="warning" message={t("dose.offline")} />}
+      <AccidentDoseAction medication={medication} />
       {isRestricted && (
         <>
           <Notice tone="warning" message={t("notAllowed")} />

@@ -1,4 +1,11 @@
-import { buildInstant, MAX_DOSE_NOTE_LENGTH, truncateToMinute, type Medication } from "@nidelle/contracts";
+import {
+  buildInstant,
+  getLocalDate,
+  getLocalTime,
+  MAX_DOSE_NOTE_LENGTH,
+  truncateToMinute,
+  type Medication,
+} from "@nidelle/contracts";
 import { useState, type ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { useSession, useToday } from "../../../auth/useSession";
@@ -18,10 +25,12 @@ interface DoseDialogProps {
   medication: Medication;
   /** Set when the medication is no longer authorized, so that the dose must be backdated. */
   lastAuthorizedDate: string | null;
+  /** The proposed instant of a dose that was already given. */
+  initialInstant?: string;
   onClose(): void;
 }
 
-export function DoseDialog({ medication, lastAuthorizedDate, onClose }: DoseDialogProps): ReactElement {
+export function DoseDialog({ medication, lastAuthorizedDate, initialInstant, onClose }: DoseDialogProps): ReactElement {
   const { t } = useTranslation(["medications", "common"]);
   const { timezone } = useSession().facility;
   const today = useToday();
@@ -32,9 +41,11 @@ export function DoseDialog({ medication, lastAuthorizedDate, onClose }: DoseDial
   const [initialMedication] = useState(medication);
   // During the submission, `medication` includes the new dose, which would be displayed as too soon after itself.
   const [submittedMedication, setSubmittedMedication] = useState<Medication | null>(null);
-  const [isBackdated, setIsBackdated] = useState(lastAuthorizedDate !== null);
-  const [date, setDate] = useState(lastAuthorizedDate ?? today);
-  const [time, setTime] = useState<string | null>(null);
+  const [isBackdated, setIsBackdated] = useState(lastAuthorizedDate !== null || initialInstant !== undefined);
+  const [date, setDate] = useState(
+    initialInstant ? getLocalDate(initialInstant, timezone) : (lastAuthorizedDate ?? today),
+  );
+  const [time, setTime] = useState(initialInstant ? getLocalTime(initialInstant, timezone) : null);
   const [note, setNote] = useState("");
 
   const checkedMedication = submittedMedication ?? medication;

@@ -36,9 +36,10 @@ export function useDoseWarnings(medication: Medication, at: string | null): Dose
   const ruleMessages: string[] = [];
   const closeDose = findDoseWithinInterval(recentDoses, at);
   // An interval can be longer than the period of `recentDoses`.
+  const isLastDoseListed = recentDoses.some((dose) => dose.at === lastDoseAt);
   const nextAllowedAt = closeDose
     ? getNextAllowedInstant(closeDose)
-    : lastDoseAt && lastDoseAt <= at && medication.nextAllowedAt;
+    : !isLastDoseListed && lastDoseAt && lastDoseAt <= at && medication.nextAllowedAt;
   if (closeDose && closeDose.at > at) {
     ruleMessages.push(t("dose.tooCloseToNext", { time: formatDoseInstant(closeDose.at) }));
   } else if (nextAllowedAt && at < nextAllowedAt) {

@@ -25,6 +25,7 @@ import { useSchemaForm } from "../../../components/form/useSchemaForm";
 import { Notice } from "../../../components/Notice";
 import { useAdapters } from "../../../runtime/useRuntime";
 import { ChildField } from "../../../components/documents/ChildField";
+import { NamedMedicationNotice } from "./AccidentDoseNotices";
 import { PhoneNumberSection } from "./PhoneNumberSection";
 import { PhraseField } from "./PhraseField";
 import type { DraftOptions } from "../../../components/form/useFormDraft";
@@ -88,7 +89,7 @@ export function AccidentReportForm<Result>({
 
   const form = useSchemaForm(formSchema, getValues(report));
   const { control } = form;
-  const [selectedChildId, isSerious] = useWatch({ control, name: ["childId", "isSerious"] });
+  const [selectedChildId, isSerious, firstAid] = useWatch({ control, name: ["childId", "isSerious", "firstAid"] });
   const phrases = t("accidents.phrases", { returnObjects: true });
 
   function saveReport(
@@ -134,6 +135,7 @@ export function AccidentReportForm<Result>({
         hint={t("accidents.firstAidHint")}
         phrases={Object.values(phrases.firstAid)}
       />
+      <NamedMedicationNotice childId={selectedChildId} firstAid={firstAid} />
       <ChoiceField control={control} name="witnessId" label={t("accidents.witness")} options={witnessOptions} />
       <SwitchField
         control={control}

@@ -16,6 +16,7 @@ import { useAppNavigation } from "../../../routing/useAppNavigation";
 import { SignatureStatusCard } from "../../../components/documents/SignatureStatusCard";
 import { useIsChildReadOnly } from "../../../components/children/useIsChildReadOnly";
 import { ArchiveButton, EditButton, RecordPanel } from "../RecordLayout";
+import { UnregisteredDoseNotices } from "./AccidentDoseNotices";
 import { AccidentReportRow } from "./AccidentReportRow";
 import { RetractButton, RevisionNotice } from "./AccidentRevision";
 
@@ -49,6 +50,7 @@ function AccidentReportDetails({ report }: { report: AccidentReport }): ReactEle
       {hasDeliveryWarning && <Notice tone="warning" message={t("accidents.noGuardian")} />}
       {hasSeverityWarning && <Notice tone="danger" message={t(`accidents.seriousNotices.${facility.region}`)} />}
       {needsCall && contactSection}
+      {isStaff(user) && !isReadOnly && <UnregisteredDoseNotices report={report} />}
       <FactCard
         facts={[
           { label: t("accidents.place"), value: report.place },
