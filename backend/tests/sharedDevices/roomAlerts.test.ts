@@ -85,6 +85,15 @@ describe("a room alert", () => {
     expect(await listAlerts(tablet)).toEqual([]);
   });
 
+  it("ends with the last missing child of its group, while another group has one", async () => {
+    const tablet = await createTablet();
+    await runMissingChildJob(server);
+
+    await createAttendanceEvent(tablet.managerClient, { childId: tablet.child.id });
+
+    expect(await listAlerts(tablet)).toEqual([]);
+  });
+
   it("stays dismissed when its cause is reported again", async () => {
     const tablet = await createTablet();
     await reportPickupAttempt(tablet);

@@ -61,6 +61,15 @@ export function closeAlert(
     UPDATE room_alerts SET is_open = false WHERE id = ${alertId} AND ${buildAccessCondition(scope)} RETURNING child_id`);
 }
 
+export async function closeGroupAlerts(
+  db: DatabaseClient,
+  facilityId: string,
+  groupId: string,
+  collapseKey: string,
+): Promise<void> {
+  await db.executeStatement(buildAlertClosure(facilityId, collapseKey, sql`group_id = ${groupId}`));
+}
+
 export async function deleteAlertsBefore(db: DatabaseClient, cutoffTime: Date): Promise<void> {
   await db.executeStatement(sql`DELETE FROM room_alerts WHERE created_at < ${cutoffTime}`);
 }

@@ -6,11 +6,17 @@ import type { ChildDayKey } from "../../repositories/attendance/attendanceReposi
 import * as childRepository from "../../repositories/children/childRepository";
 import * as enrollmentRepository from "../../repositories/children/enrollmentRepository";
 import * as missingChildRepository from "../../repositories/notifications/missingChildRepository";
+import * as roomAlertRepository from "../../repositories/notifications/roomAlertRepository";
 import { recordAuditEvent } from "../privacy/auditService";
 import type { ChildDay } from "../attendance/childDayService";
 import { notifyOtherGuardians } from "../notices/guardianNotificationService";
 import { findReportedDay, getDueTimeMs, isAlertDue, listReportedDays } from "../notices/reportedDayService";
-import { endNotifications, sendNotification, type NotificationRequest } from "./notificationService";
+import {
+  endNotifications,
+  publishRoomAlertChange,
+  sendNotification,
+  type NotificationRequest,
+} from "./notificationService";
 import { publishResourceChange } from "../operations/realtimeService";
 import { runInTransaction, type FacilityContext, type ServiceContext } from "../serviceContext";
 
@@ -88,16 +94,22 @@ export async function raiseDueAlerts(context: FacilityContext): Promise<void> {
   }
 }
 
-/** Staff have one notification for the children of one usual arrival time, so it ends with the last of their alerts. */
+/**
+ * Staff have one notification for the children of one usual arrival time, so it ends with the last of their alerts. A
+ * room's alert ends with the last one in its group.
+ */
 async function endStaffNotification(context: FacilityContext, childDay: ChildDay): Promise<void> {
   const { db, facility } = context;
   const unresolvedChildIds = await missingChildRepository.listUnresolvedChildIds(db, facility.id, childDay.date);
-  const hasOpenAlert = (await listReportedDays(context, childDay.date)).some(
+  const alertedDays = (await listReportedDays(context, childDay.date)).filter(
     ({ childId, isArrivalExpected, expectedArrivalTime }) =>
       isArrivalExpected && expectedArrivalTime === childDay.expectedArrivalTime && unresolvedChildIds.includes(childId),
   );
-  if (!hasOpenAlert) {
+  if (alertedDays.length === 0) {
     await endNotifications(context, getStaffAlertKey(childDay), "handled");
+  } else if (!alertedDays.some(({ groupId }) => groupId === childDay.groupId)) {
+    await roomAlertRepository.closeGroupAlerts(db, facility.id, childDay.groupId, getStaffAlertKey(childDay));
+    await publishRoomAlertChange(context, childDay.childId);
   }
 }
 
