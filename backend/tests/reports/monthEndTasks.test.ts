@@ -1,4 +1,5 @@
-import { createEnrolledChild, getSuccessBody } from "@nidelle/dev/testing/fixtures";
+import { createSecondGuardian } from "@nidelle/dev/testing/documentFixtures";
+import { createChild, createEnrolledChild, getSuccessBody } from "@nidelle/dev/testing/fixtures";
 import { createTrackedChild, sendAllSheets } from "@nidelle/dev/testing/reportFixtures";
 import { createSignedAgreement, issueStatements } from "@nidelle/dev/testing/statementFixtures";
 import { expect, it } from "vitest";
@@ -33,6 +34,24 @@ it("has no task once the sheets are sent and the statements are issued", async (
   await issueStatements(fixture, "2027-03");
 
   expect(await getHomeSection(fixture.managerClient)).toMatchObject(NO_TASKS);
+});
+
+it("asks for the sheets until every child has one", async () => {
+  const fixture = await createBilledChild("2027-04-01");
+  await sendAllSheets(server, fixture, MARCH);
+
+  await createChild(fixture.managerClient, { groupId: fixture.group.id, firstName: "Noah", startDate: MARCH.from });
+
+  expect(await getHomeSection(fixture.managerClient)).toMatchObject({ dueSheetPeriod: MARCH });
+});
+
+it("asks for the statements until every payer has one", async () => {
+  const fixture = await createBilledChild("2027-04-01");
+  await issueStatements(fixture, "2027-03");
+
+  await createSignedAgreement({ ...fixture, guardianClient: await createSecondGuardian(server, fixture) });
+
+  expect(await getHomeSection(fixture.managerClient)).toMatchObject({ dueStatementMonth: "2027-03" });
 });
 
 it("has no task after 7 days", async () => {

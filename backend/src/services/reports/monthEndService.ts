@@ -7,7 +7,7 @@ import {
   type DocumentHomeSection,
 } from "@nidelle/contracts";
 import { findLatestSentPeriod } from "../../repositories/reports/attendanceSheetRepository";
-import { getMonthEndFacts } from "../../repositories/reports/monthEndRepository";
+import { hasUnissuedStatement, hasUnsentSheet } from "../../repositories/reports/monthEndRepository";
 import type { FacilityContext } from "../serviceContext";
 
 /** A task expires, because a facility can produce its sheets or its statements elsewhere. */
@@ -19,18 +19,22 @@ function isRecentPeriod({ to }: DatePeriod, today: string): boolean {
   return today <= addDays(to, TASK_DURATION_DAYS);
 }
 
-export async function getMonthEndTasks({ db, facility, today }: FacilityContext): Promise<MonthEndTasks> {
+async function findDueSheetPeriod({ db, facility, today }: FacilityContext): Promise<DatePeriod | null> {
+  const period = getDefaultSheetPeriod(await findLatestSentPeriod(db, facility.id), today);
+  const isTracked = facility.attendanceStartDate <= period.to;
+  return isTracked && isRecentPeriod(period, today) && (await hasUnsentSheet(db, facility.id, period)) ? period : null;
+}
+
+async function findDueStatementMonth({ db, facility, today }: FacilityContext): Promise<string | null> {
   const month = getCalendarMonth(today, -1);
-  const [latestSentPeriod, { firstEnrolledDate, needsStatements }] = await Promise.all([
-    findLatestSentPeriod(db, facility.id),
-    getMonthEndFacts(db, facility.id, month),
+  const isDue = isRecentPeriod(month, today) && (await hasUnissuedStatement(db, facility.id, month));
+  return isDue ? getMonth(month.from) : null;
+}
+
+export async function getMonthEndTasks(context: FacilityContext): Promise<MonthEndTasks> {
+  const [dueSheetPeriod, dueStatementMonth] = await Promise.all([
+    findDueSheetPeriod(context),
+    findDueStatementMonth(context),
   ]);
-  const period = getDefaultSheetPeriod(latestSentPeriod, today);
-  const isTracked =
-    firstEnrolledDate !== null && firstEnrolledDate <= period.to && facility.attendanceStartDate <= period.to;
-  const isSent = latestSentPeriod !== null && latestSentPeriod.to >= period.to;
-  return {
-    dueSheetPeriod: isTracked && !isSent && isRecentPeriod(period, today) ? period : null,
-    dueStatementMonth: needsStatements && isRecentPeriod(month, today) ? getMonth(month.from) : null,
-  };
+  return { dueSheetPeriod, dueStatementMonth };
 }
