@@ -103,8 +103,15 @@ describe("replay", () => {
     expect((await replayEvent(educatorClient, child, { at: buildTestInstant("08:10") })).status).toBe(201);
   });
 
+  it("accepts an event that waited on a device during a five-week closure", async () => {
+    const { educatorClient, child } = await createEnrolledChild(server);
+    await server.setCurrentTime(buildTestInstant("07:30", "2027-04-14"));
+
+    expect((await replayEvent(educatorClient, child, { at: buildTestInstant("08:10") })).status).toBe(201);
+  });
+
   it.each([
-    ["OFFLINE_EVENT_TOO_OLD", buildTestInstant("09:59", "2027-02-24")],
+    ["OFFLINE_EVENT_TOO_OLD", buildTestInstant("09:59", "2027-01-09")],
     ["TIME_IN_FUTURE", buildTestInstant("10:30")],
   ])("returns %s for at=%s", async (expectedCode, at) => {
     const { educatorClient, child } = await createEnrolledChild(server);

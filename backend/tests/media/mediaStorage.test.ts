@@ -42,8 +42,8 @@ describe("file removal", () => {
   });
 
   it.each([
-    [29, 1],
-    [31, 0],
+    [59, 1],
+    [61, 0],
   ])("after %i days, an unattached upload has %i files", async (dayCount, expectedFileCount) => {
     const { managerClient, facility } = await createFacility(server);
     await uploadMedia(managerClient, { purpose: "message" }, PDF_FILE);
@@ -57,7 +57,7 @@ describe("file removal", () => {
     const { managerClient, facility } = await createFacility(server);
     const media = await uploadMedia(managerClient, { hasNoChildren: true });
 
-    await runJobAfterDays("deleteUnattachedUploads", 31);
+    await runJobAfterDays("deleteUnattachedUploads", 61);
 
     expect(await listFacilityKeys(facility)).toContain(media.storageKey);
   });

@@ -4,7 +4,8 @@ import { dateSchema, instantSchema, nameSchema, reasonSchema } from "../common";
 /** How far ahead of the server a device clock may be. */
 export const MAX_CLOCK_SKEW_MS = 5 * 60_000;
 
-export const MAX_OFFLINE_EVENT_AGE_MS = 14 * 24 * 60 * 60_000;
+/** Longer than a summer closure, during which a device with unsent entries can stay off. */
+export const MAX_OFFLINE_EVENT_AGE_MS = 60 * 24 * 60 * 60_000;
 
 const ATTENDANCE_EVENT_TYPES = ["arrival", "transfer", "departure"] as const;
 export type AttendanceEventType = (typeof ATTENDANCE_EVENT_TYPES)[number];

@@ -1,5 +1,5 @@
 import { randomUUID } from "node:crypto";
-import { addDays, listDates } from "@nidelle/contracts";
+import { addDays, listDates, MAX_OFFLINE_EVENT_AGE_MS } from "@nidelle/contracts";
 import { DateTime } from "luxon";
 import type { Pool } from "pg";
 import { z } from "zod";
@@ -15,7 +15,7 @@ import { runInTransaction, type FacilityContext, type SystemContext } from "../s
 export const DELETE_FILES_JOB = "deleteStoredFiles";
 
 /** The record that references an upload can wait in a device's outbox long after the upload. */
-const UNATTACHED_UPLOAD_RETENTION = { days: 30 };
+const UNATTACHED_UPLOAD_RETENTION = { milliseconds: MAX_OFFLINE_EVENT_AGE_MS };
 /** Just after midnight, a file of the previous day can still belong to an open transaction. */
 const MIN_ORPHAN_AGE_DAYS = 2;
 const MAX_ORPHAN_AGE_DAYS = 14;

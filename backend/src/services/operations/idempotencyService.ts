@@ -1,10 +1,11 @@
+import { MAX_OFFLINE_EVENT_AGE_MS } from "@nidelle/contracts";
 import { DateTime } from "luxon";
 import { DomainError } from "../../domainError";
 import * as idempotencyRepository from "../../repositories/operations/idempotencyRepository";
 import { computeSha256 } from "../../utils/crypto";
 import { runInTransaction, type ServiceContext, type SystemContext } from "../serviceContext";
 
-const KEY_RETENTION = { days: 30 };
+const KEY_RETENTION = { milliseconds: MAX_OFFLINE_EVENT_AGE_MS };
 
 /**
  * Runs `operation` once per key, and returns the stored result on a repeat. `context.db` must be the operation's
