@@ -96,6 +96,6 @@ export const en: typeof fr = {
   errors: {
     AUTHOR_STILL_ACTIVE: "This person still has their account. They need to sign in here again to send their entry.",
     ENTRY_AFTER_DEACTIVATION: "This entry was made after the account was deactivated. Add it yourself if needed.",
-    OFFLINE_EVENT_TOO_OLD: "This entry is over 14 days old. Ask a manager to add it.",
+    OFFLINE_EVENT_TOO_OLD: "This entry is over 60 days old. Ask a manager to add it.",
   },
 };

@@ -102,6 +102,6 @@ export const fr = {
     AUTHOR_STILL_ACTIVE: "Cette personne a encore son compte. Elle doit se reconnecter ici pour envoyer sa saisie.",
     ENTRY_AFTER_DEACTIVATION:
       "Cette saisie a été faite après la désactivation du compte. Ajoutez-la vous-même au besoin.",
-    OFFLINE_EVENT_TOO_OLD: "Cette saisie date de plus de 14 jours. Demandez à la direction de l’ajouter.",
+    OFFLINE_EVENT_TOO_OLD: "Cette saisie date de plus de 60 jours. Demandez à la direction de l’ajouter.",
   },
 };
