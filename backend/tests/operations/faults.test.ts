@@ -140,7 +140,7 @@ it("keeps no file of an aborted upload", async () => {
 
   await expect.poll(listUploadPaths, { timeout: 15_000 }).toEqual([]);
   // Polls, because the storage probe stores a file for a moment.
-  await expect.poll(() => readdir(instance.mediaDirectory)).toEqual([]);
+  await expect.poll(() => readdir(instance.mediaDirectory)).toEqual(["security"]);
 });
 
 describe("the log", () => {
