@@ -1,10 +1,11 @@
 import { createServer, IncomingMessage, ServerResponse, type Server } from "node:http";
+import { MINUTE_MS } from "@nidelle/contracts";
 import type { Express } from "express";
 
 /** Longer than the idle timeout of common reverse proxies, so that the proxy closes a connection first. */
 const KEEP_ALIVE_TIMEOUT_MS = 120_000;
 /** Allows a 100 MB video at 0.5 Mbit/s. Node's default of 5 minutes needs 2.7 Mbit/s. */
-const REQUEST_TIMEOUT_MS = 30 * 60_000;
+const REQUEST_TIMEOUT_MS = 30 * MINUTE_MS;
 const SHUTDOWN_TIMEOUT_MS = 10_000;
 const SHUTDOWN_POLL_INTERVAL_MS = 50;
 

@@ -1,5 +1,5 @@
 import { Readable } from "node:stream";
-import { getFullName, getLocalDate } from "@nidelle/contracts";
+import { getFullName, getLocalDate, getMonth } from "@nidelle/contracts";
 import { ARCHIVE_TEXTS } from "../locales/privacy/privacyTexts";
 import { renderPdf } from "../workers/pdfTasks";
 import * as faceRepository from "../repositories/faces/faceRepository";
@@ -79,7 +79,7 @@ export async function* generateEntries(
     yield { name: `json/${name}.json`, content, modifiedAt, shouldCompress: true };
   }
 
-  for (const [month, days] of groupItems(logbookDays, ({ date }) => date.slice(0, "YYYY-MM".length))) {
+  for (const [month, days] of groupItems(logbookDays, ({ date }) => getMonth(date))) {
     const data = { childName: getFullName(child), month, days };
     const bytes = await renderPdf(context, { template: "logbookMonth", data });
     const name = `${ARCHIVE_TEXTS[context.actor.language].directories.logbook}/${month}.pdf`;

@@ -1,5 +1,5 @@
 import { StringDecoder } from "node:string_decoder";
-import { MAX_ROSTER_UNPACKED_BYTES } from "@nidelle/contracts";
+import { MAX_ROSTER_UNPACKED_BYTES, sumValues } from "@nidelle/contracts";
 import { Unzip, UnzipInflate, zipSync } from "fflate";
 import readExcelFile from "read-excel-file/node";
 import { DomainError } from "../domainError";
@@ -113,7 +113,7 @@ function formatCell(value: unknown): string {
 export async function readWorkbook(content: Buffer): Promise<Worksheet[]> {
   try {
     const xmlEntries = [...unpackXmlEntries(content)];
-    const cellCount = xmlEntries.reduce((total, [, xml]) => total + countGridCells(xml), 0);
+    const cellCount = sumValues(xmlEntries, ([, xml]) => countGridCells(xml));
     if (cellCount > MAX_GRID_CELL_COUNT) {
       throw new DomainError("PAYLOAD_TOO_LARGE", `cellCount=${cellCount} exceeds maximum=${MAX_GRID_CELL_COUNT}`);
     }

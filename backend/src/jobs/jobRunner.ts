@@ -1,5 +1,6 @@
 import { EventEmitter } from "node:events";
 import { setTimeout } from "node:timers/promises";
+import { HOUR_MS } from "@nidelle/contracts";
 import {
   Logger,
   parseCronItems,
@@ -20,7 +21,7 @@ import { getRetryPolicy, runJobAttempt } from "./jobAttempt";
 import type { JobDefinition } from "./jobDefinition";
 
 /** A scheduled run that was missed within this period, because no instance was running, is executed at start-up. */
-const CRON_BACKFILL_PERIOD_MS = 12 * 60 * 60_000;
+const CRON_BACKFILL_PERIOD_MS = 12 * HOUR_MS;
 /** graphile-worker's stop() can stay pending indefinitely after it failed to store a job's result. */
 const STOP_TIMEOUT_MS = 1000;
 /** More than the number of jobs that can finish between a failure to store a result and the runner's stop. */

@@ -1,4 +1,4 @@
-import { buildSignaturePath, SIGNATURE_CANVAS, type SignatureStrokes } from "@nidelle/contracts";
+import { buildSignaturePath, SIGNATURE_CANVAS, sumValues, type SignatureStrokes } from "@nidelle/contracts";
 import { PDF_COLORS, type PdfCanvas, type TextStyle } from "./pdfCanvas";
 
 const CELL_PADDING_PT = 5;
@@ -35,7 +35,7 @@ interface MeasuredRow {
 }
 
 function positionColumns(canvas: PdfCanvas, columns: PdfTableColumn[]): PositionedColumn[] {
-  const totalWeight = columns.reduce((sum, { weight = 1 }) => sum + weight, 0);
+  const totalWeight = sumValues(columns, ({ weight = 1 }) => weight);
   let columnLeft = canvas.left;
   return columns.map(({ weight = 1, align }) => {
     const columnWidth = (canvas.contentWidth * weight) / totalWeight;

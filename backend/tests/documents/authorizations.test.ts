@@ -8,6 +8,7 @@ import {
 } from "@nidelle/dev/testing/documentFixtures";
 import { createChild, createEnrolledChild, getSuccessBody } from "@nidelle/dev/testing/fixtures";
 import { uploadMedia } from "@nidelle/dev/testing/mediaFixtures";
+import { listNotifications } from "@nidelle/dev/testing/notificationFixtures";
 import { describe, expect, it } from "vitest";
 import { expectError } from "../support/assertions";
 import { getDocumentText } from "../support/pdfText";
@@ -71,10 +72,6 @@ describe("request", () => {
 describe("a change of guardians", () => {
   async function listPendingSignatures(client) {
     return (await getSuccessBody(client.get("/home"))).documents.pendingSignatures;
-  }
-
-  async function listNotifications(client) {
-    return (await getSuccessBody(client.get("/notifications"))).items;
   }
 
   async function deleteGuardianship({ managerClient, child }, guardianClient) {

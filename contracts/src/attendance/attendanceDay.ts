@@ -1,5 +1,5 @@
 import { z } from "zod";
-import { instantSchema, isSameName, MINUTE_MS } from "../common";
+import { compareByInstant, getEpochMinute, HOUR_MS, instantSchema, isSameName, MINUTE_MS } from "../common";
 import { attendanceConflictSchema } from "./conflicts";
 import { attendanceEventSchema, type AttendanceEventSummary, type AttendanceEventType } from "./events";
 
@@ -40,22 +40,18 @@ export const attendanceHistorySchema = z.object({
 export type AttendanceHistory = z.infer<typeof attendanceHistorySchema>;
 
 /** A later departure with the same person more likely ends a visit whose arrival is missing. */
-const MAX_DUPLICATE_DEPARTURE_DELAY_MS = 60 * MINUTE_MS;
+const MAX_DUPLICATE_DEPARTURE_DELAY_MS = HOUR_MS;
 
 const TYPE_SORT_ORDER: Record<AttendanceEventType, number> = { arrival: 0, transfer: 1, departure: 2 };
 
 /** Ties are broken by content before id, so that visits do not depend on the ids that the server generates. */
 function compareEvents(first: AttendanceEventSummary, second: AttendanceEventSummary): number {
   return (
-    Date.parse(first.at) - Date.parse(second.at) ||
+    compareByInstant(first, second) ||
     TYPE_SORT_ORDER[first.type] - TYPE_SORT_ORDER[second.type] ||
     `${first.groupId} ${first.pickupName}`.localeCompare(`${second.groupId} ${second.pickupName}`, "en") ||
     first.id.localeCompare(second.id, "en")
   );
-}
-
-export function getEpochMinute(at: string): number {
-  return Math.floor(Date.parse(at) / MINUTE_MS);
 }
 
 function groupEventsByMinute(events: AttendanceEventSummary[]): Iterable<AttendanceEventSummary[]> {

@@ -2,7 +2,8 @@ import { DateTime } from "luxon";
 import { getOffsetMinutes, getWallClockOffsetMinutes } from "./timezones";
 
 export const MINUTE_MS = 60_000;
-export const DAY_MS = 24 * 60 * MINUTE_MS;
+export const HOUR_MS = 60 * MINUTE_MS;
+export const DAY_MS = 24 * HOUR_MS;
 
 export const WEEKDAYS = ["monday", "tuesday", "wednesday", "thursday", "friday", "saturday", "sunday"] as const;
 export type Weekday = (typeof WEEKDAYS)[number];
@@ -36,9 +37,18 @@ export function buildInstant(date: string, time: string, timezone: string): stri
   return new Date(wallClockMs - getWallClockOffsetMinutes(wallClockMs, timezone) * MINUTE_MS).toISOString();
 }
 
+export function getEpochMinute(at: string): number {
+  return Math.floor(Date.parse(at) / MINUTE_MS);
+}
+
 /** Truncates the seconds of both instants, so that the duration matches their displayed times. */
 export function countMinutes(startAt: string, endAt: string): number {
-  return Math.floor(Date.parse(endAt) / MINUTE_MS) - Math.floor(Date.parse(startAt) / MINUTE_MS);
+  return getEpochMinute(endAt) - getEpochMinute(startAt);
+}
+
+/** Orders records by `at`, oldest first. */
+export function compareByInstant(first: { at: string }, second: { at: string }): number {
+  return Date.parse(first.at) - Date.parse(second.at);
 }
 
 export function addDays(date: string, dayCount: number): string {

@@ -1,5 +1,6 @@
 import isEqual from "fast-deep-equal";
 import { z } from "zod";
+import { isObject } from "./values";
 
 /** Every edit increments a record's `version`. An edit that sends an older one is refused with STALE_VERSION. */
 export const versionSchema = z.int32().min(1);
@@ -19,10 +20,6 @@ export interface MergeResult<Values> {
 }
 
 type Fields = Record<string, unknown>;
-
-function isObject(value: unknown): value is Fields {
-  return typeof value === "object" && value !== null && !Array.isArray(value);
-}
 
 function isItemList(value: unknown): value is Fields[] {
   return Array.isArray(value) && value.every((item) => isObject(item) && typeof item.id === "string");

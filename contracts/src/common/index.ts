@@ -6,6 +6,7 @@ export * from "./labels";
 export * from "./pagination";
 export * from "./spreadsheets";
 export * from "./text";
+export * from "./values";
 export { loadAsciiTable } from "./asciiTable";
 
 export const COMMON_ERROR_CODES = [

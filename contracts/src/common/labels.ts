@@ -20,3 +20,8 @@ export const WEEKDAY_LABELS = {
     sunday: "Sunday",
   },
 };
+
+export const DAY_LENGTH_LABELS = {
+  fr: { full: "Journée", half: "Demi-journée" },
+  en: { full: "Full day", half: "Half day" },
+};

@@ -1,7 +1,7 @@
 import { z } from "zod";
-import { deriveAttendanceDay, getDuplicateOfId, getEpochMinute } from "../attendance/attendanceDay";
+import { deriveAttendanceDay, getDuplicateOfId } from "../attendance/attendanceDay";
 import type { AttendanceEventSummary } from "../attendance/events";
-import { dateSchema, getLocalTime, instantSchema } from "../common";
+import { compareByInstant, dateSchema, getEpochMinute, getLocalTime, instantSchema } from "../common";
 import { getMealPeriod, listCurrentMeals, mealSchema, type MealPeriod } from "../meals/meals";
 import { mediaDetailsSchema } from "../media/gallery";
 import { medicationDoseSchema, type MedicationDose } from "../medications/doses";
@@ -114,6 +114,6 @@ export function compareTimelineItems(first: TimelineItem, second: TimelineItem):
   return (
     getEpochMinute(first.at) - getEpochMinute(second.at) ||
     (SORT_RANKS[first.kind] ?? 0) - (SORT_RANKS[second.kind] ?? 0) ||
-    Date.parse(first.at) - Date.parse(second.at)
+    compareByInstant(first, second)
   );
 }

@@ -1,6 +1,5 @@
 import { z } from "zod";
-import { getEpochMinute } from "../attendance/attendanceDay";
-import { dateSchema } from "../common";
+import { dateSchema, getEpochMinute } from "../common";
 import type { LogbookItem } from "./items";
 import { isRangeInProgress } from "./ranges";
 import { isSleepSection, isSupplySection, type LogbookIcon } from "./template";

@@ -1,4 +1,5 @@
 export * from "./allergenKeys";
+export * from "./labels";
 export { ALLERGEN_LABELS, findPickedAllergen, getAllergenLabels, translateAllergen } from "./allergenNames";
 export * from "./allergies";
 export * from "./dishes";

@@ -9,6 +9,7 @@ import {
   matchesSearch,
   monthSchema,
   spreadsheetFormatSchema,
+  sumValues,
   versionSchema,
 } from "../common";
 import { documentSchema, isDocumentClosed, type Document } from "../documents/documents";
@@ -16,7 +17,6 @@ import { signatureFields, singleSignatureMethodCheck } from "../documents/signat
 import type { Facility } from "../facility/facility";
 import type { Role } from "../facility/users";
 import { describePeriodLengthIssue, getCalendarMonth, getPeriodDayCount } from "./periods";
-import { sumValues } from "./dashboard";
 
 const MAX_SHEET_DAY_COUNT = 31;
 

@@ -1,6 +1,6 @@
 import { z } from "zod";
 import { periodFieldsSchema } from "../absences/datePeriod";
-import { dateSchema, describeDateRangeIssue, getWeekStart } from "../common";
+import { dateSchema, describeDateRangeIssue, getWeekStart, sumValues } from "../common";
 import { describePeriodLengthIssue, getPeriodDayCount } from "./periods";
 
 const MAX_DASHBOARD_DAY_COUNT = 366;
@@ -71,10 +71,6 @@ export interface ReportFormatters {
   formatNumber(value: number): string;
   /** Formats a ratio as a percentage, and null as a dash. */
   formatRate(rate: number | null): string;
-}
-
-export function sumValues<Item>(items: Item[], getValue: (item: Item) => number): number {
-  return items.reduce((sum, item) => sum + getValue(item), 0);
 }
 
 export function computeRate(numerator: number, denominator: number): number | null {

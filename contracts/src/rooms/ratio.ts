@@ -1,5 +1,6 @@
 import { z } from "zod";
 import type { RosterChild } from "../attendance/roster";
+import { sumValues } from "../common";
 import type { RatioRules } from "./ratioRules";
 
 const INFANT_AGE_LIMIT_MONTHS = 18;
@@ -58,7 +59,7 @@ function getMinFacilityStaffCount(rules: RatioRules, childCount: number): number
 
 /** The only definition of the ratio. It adds up each child's share of an adult, and rounds up. */
 export function computeRatio(rules: RatioRules, { scope, children, staffCount }: RatioInput): RatioCounts {
-  const shareSum = children.reduce((sum, child) => sum + 1 / getChildrenPerAdult(rules, child), 0);
+  const shareSum = sumValues(children, (child) => 1 / getChildrenPerAdult(rules, child));
   const infantCount = children.filter(({ ageMonths }) => ageMonths < INFANT_AGE_LIMIT_MONTHS).length;
   const requiredStaffCount = Math.max(
     Math.ceil(shareSum - ROUNDING_TOLERANCE),

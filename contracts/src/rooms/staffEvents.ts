@@ -1,5 +1,5 @@
 import { z } from "zod";
-import { dateSchema, instantSchema, reasonSchema } from "../common";
+import { compareByInstant, dateSchema, instantSchema, reasonSchema } from "../common";
 
 /** Events with the same `at` apply in this order. An arrival or a transfer ends a break. */
 export const STAFF_EVENT_TYPES = ["arrival", "transfer", "break", "departure"] as const;
@@ -70,7 +70,7 @@ export function isWorkEvent(type: StaffEventType): boolean {
 export function sortStaffEvents<Event extends StaffEventSummary>(events: Event[]): Event[] {
   return [...events].sort(
     (first, second) =>
-      Date.parse(first.at) - Date.parse(second.at) ||
+      compareByInstant(first, second) ||
       STAFF_EVENT_TYPES.indexOf(first.type) - STAFF_EVENT_TYPES.indexOf(second.type) ||
       (first.groupId ?? "").localeCompare(second.groupId ?? "", "en"),
   );

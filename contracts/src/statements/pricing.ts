@@ -1,12 +1,11 @@
 import { isDateInPeriod, type DatePeriod } from "../absences/datePeriod";
 import type { Visit } from "../attendance/attendanceDay";
 import { coversDate, type Enrollment, type Schedule } from "../children/enrollments";
-import { buildInstant, countMinutes, getWeekday, listDates, WEEKDAYS } from "../common";
+import { buildInstant, countMinutes, getWeekday, listDates, sumValues, WEEKDAYS } from "../common";
 import type { Facility } from "../facility/facility";
 import { getValueOnDate } from "../facility/settingHistory";
 import type { AgreementTerms } from "../paperwork/agreements";
 import { divideCents } from "../paperwork/money";
-import { sumValues } from "../reports/dashboard";
 import { getCalendarMonth } from "../reports/periods";
 import type { FeeLine, StatementFigures } from "./statements";
 
@@ -142,10 +141,12 @@ function measureDay(facts: PricingFacts, date: string, schedule: Schedule): Meas
   }
 
   // The usual hours describe the longest day of the schedule.
-  const usualHours = { start: parseMinute(terms.arrivalTime), end: parseMinute(terms.departureTime) };
+  const contractedRange = { start: parseMinute(terms.arrivalTime), end: parseMinute(terms.departureTime) };
   const longestHalfCount = Math.max(...Object.values(schedule).map(countHalves));
-  const contractedMinutes = Math.round(((usualHours.end - usualHours.start) * scheduledHalfCount) / longestHalfCount);
-  const insideMinutes = Math.min(contractedMinutes, countMinutesWithin(ranges, usualHours));
+  const contractedMinutes = Math.round(
+    ((contractedRange.end - contractedRange.start) * scheduledHalfCount) / longestHalfCount,
+  );
+  const insideMinutes = Math.min(contractedMinutes, countMinutesWithin(ranges, contractedRange));
   return { ...day, contractedMinutes, outsideMinutes: actualMinutes - insideMinutes };
 }
 

@@ -1,9 +1,15 @@
 import { z } from "zod";
 import { isDateInPeriod, periodFieldsSchema, type DatePeriod } from "../absences/datePeriod";
-import { dateSchema, getCalendarYear, instantSchema, pageQuerySchema, spreadsheetFormatSchema } from "../common";
+import {
+  dateSchema,
+  getCalendarYear,
+  instantSchema,
+  pageQuerySchema,
+  spreadsheetFormatSchema,
+  sumValues,
+} from "../common";
 import { signatureFields, singleSignatureMethodCheck } from "../documents/signatures";
 import { divideCents } from "../paperwork/money";
-import { sumValues } from "../reports/dashboard";
 import type { Payment } from "./payments";
 import type { BilledCare } from "./pricing";
 import { billingAccountSchema } from "./statements";

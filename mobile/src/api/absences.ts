@@ -1,4 +1,4 @@
-import { absenceEndpoints, type Closure, type CreateClosureInput } from "@nidelle/contracts";
+import { absenceEndpoints, getCalendarYear, type Closure, type CreateClosureInput } from "@nidelle/contracts";
 import { useQuery, type UseQueryResult } from "@tanstack/react-query";
 import { useSession } from "../auth/useSession";
 import { useApiClient } from "./useApi";
@@ -6,7 +6,7 @@ import { buildListOptions, useEndpointList } from "./useEndpoint";
 
 /** The closures that end in or after the year of `date`. */
 export function useClosures(date: string): UseQueryResult<Closure[]> {
-  const from = `${date.slice(0, "YYYY".length)}-01-01`;
+  const from = `${getCalendarYear(date)}-01-01`;
   return useEndpointList(absenceEndpoints.listClosures, { query: { from } });
 }
 

@@ -1,5 +1,6 @@
 import {
   buildEndpointPath,
+  MINUTE_MS,
   type Endpoint,
   type EndpointRequest,
   type EndpointResponse,
@@ -9,9 +10,9 @@ import { create as createAxios, isAxiosError, type AxiosRequestConfig, type Axio
 import { RequestError } from "./requestError";
 
 const REQUEST_TIMEOUT_MS = 20_000;
-const DOWNLOAD_TIMEOUT_MS = 10 * 60_000;
+const DOWNLOAD_TIMEOUT_MS = 10 * MINUTE_MS;
 /** An identical write that comes later than this after the last attempt is a new write, not a retry. */
-const RETRY_WINDOW_MS = 15 * 60_000;
+const RETRY_WINDOW_MS = 15 * MINUTE_MS;
 
 export interface RequestOptions extends Pick<AxiosRequestConfig, "signal" | "timeout" | "onUploadProgress"> {
   /** Null omits the Idempotency-Key header. */

@@ -1,4 +1,4 @@
-import { getInitials } from "@nidelle/contracts";
+import { getInitials, sumValues } from "@nidelle/contracts";
 import { createContext, use, type ReactElement } from "react";
 import { Image, View } from "react-native";
 import type { Faces } from "../api/faces";
@@ -13,7 +13,7 @@ export const FaceContext = createContext(NO_FACES);
 
 /** The same name always has the same tone. */
 function selectTone(name: string): Tone {
-  const checksum = [...name].reduce((sum, character) => sum + character.charCodeAt(0), 0);
+  const checksum = sumValues([...name], (character) => character.charCodeAt(0));
   return AVATAR_TONES[checksum % AVATAR_TONES.length] ?? "primary";
 }
 

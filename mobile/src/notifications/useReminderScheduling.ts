@@ -1,4 +1,4 @@
-import { listUpcomingDoseInstants, type Medication, type NotificationText } from "@nidelle/contracts";
+import { listUpcomingDoseInstants, MINUTE_MS, type Medication, type NotificationText } from "@nidelle/contracts";
 import { useEffect, useState } from "react";
 import { useTranslation } from "react-i18next";
 import type { ScheduledReminder } from "../adapters/notificationAdapters";
@@ -13,7 +13,7 @@ import { useAdapters } from "../runtime/useRuntime";
 import { useAreAlarmsInexact, usePushPermission, usePushPermissionPrompt } from "./usePushPermission";
 
 /** The server notifies a connected device within a minute of a dose's time, which cancels the local reminder. */
-const DOSE_REMINDER_DELAY_MS = 2 * 60_000;
+const DOSE_REMINDER_DELAY_MS = 2 * MINUTE_MS;
 
 /** An unanswered sleep check is repeated. The count is small, because iOS keeps only 64 scheduled notifications. */
 const SLEEP_CHECK_TRIGGER_COUNT = 4;

@@ -193,9 +193,11 @@ export class OutboxDelivery {
       }
       return await transport.sendRequests(requests);
     } catch (cause) {
-      // The refusal of a whole batch says nothing about any one of its entries.
-      const concernsEntries = requests.length === 1 || isTemporaryError(cause);
-      const error = concernsEntries ? cause : new RequestError("INTERNAL_ERROR", `The batch failed: ${String(cause)}`);
+      // The refusal of a whole batch does not apply to any individual entry.
+      const appliesToEachEntry = requests.length === 1 || isTemporaryError(cause);
+      const error = appliesToEachEntry
+        ? cause
+        : new RequestError("INTERNAL_ERROR", `The batch failed: ${String(cause)}`);
       return requests.map(() => ({ outcome: "failed", error }));
     }
   }
@@ -225,7 +227,7 @@ export class OutboxDelivery {
     for (const [index, { entry, replayFields }] of requests.entries()) {
       const result = results[index];
       const submission = this.submissions.get(entry.idempotencyKey);
-      // After a submission timeout the user was told that the entry is queued, so it is sent again as a replay.
+      // After a submission timeout the UI has shown the entry as queued, so it is sent again as a replay.
       const hasTimedOut = entry.submission !== undefined && !replayFields.recordedOffline && !submission;
       if (result?.outcome === "sent") {
         sentEntries.push(entry);

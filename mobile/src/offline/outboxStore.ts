@@ -1,10 +1,10 @@
-import type { Facility } from "@nidelle/contracts";
+import { DAY_MS, type Facility } from "@nidelle/contracts";
 import { createStore, type StoreApi } from "zustand";
 import type { AtomicStorage } from "../adapters/deviceAdapters";
 import { createSerialExecutor } from "../utils/createSerialExecutor";
 import { isUnsent, omitPendingAttachments, type OutboxEntry } from "./outboxEntry";
 
-const SENT_ENTRY_RETENTION_MS = 24 * 60 * 60_000;
+const SENT_ENTRY_RETENTION_MS = DAY_MS;
 
 type EntryUpdate = (entries: OutboxEntry[]) => OutboxEntry[];
 

@@ -3,6 +3,7 @@
 import {
   attendanceEventSummarySchema,
   childEndpoints,
+  compareByInstant,
   deriveAttendanceDay,
   endRangesAtDeparture,
   homeEndpoints,
@@ -47,7 +48,7 @@ function insertEvent(events: AttendanceEventSummary[], event: AttendanceEvent): 
     return events;
   }
   const nextEvents = [...events, attendanceEventSummarySchema.parse(event)];
-  return nextEvents.sort((first, second) => Date.parse(first.at) - Date.parse(second.at));
+  return nextEvents.sort(compareByInstant);
 }
 
 function listAttendancePatches(event: AttendanceEvent, dayEvents: AttendanceEventSummary[]): QueryPatch[] {
@@ -115,7 +116,7 @@ export function buildAttendanceUpdate(
 
 /** The server's order. */
 function compareItems(first: LogbookItem, second: LogbookItem): number {
-  return Date.parse(first.at) - Date.parse(second.at) || (first.id < second.id ? -1 : 1);
+  return compareByInstant(first, second) || (first.id < second.id ? -1 : 1);
 }
 
 function replaceChildRecords<Item extends { childId: string }>(

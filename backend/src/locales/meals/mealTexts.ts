@@ -1,14 +1,9 @@
-import type { Facility } from "@nidelle/contracts";
+import { MEAL_PERIOD_LABELS, type Facility } from "@nidelle/contracts";
 
 const FRENCH_TEXTS = {
   menuTitle: "Menu de la semaine",
   formatWeek: (date: string): string => `Semaine du ${date}`,
-  periods: {
-    breakfast: "Déjeuner",
-    morningSnack: "Collation du matin",
-    lunch: "Dîner",
-    afternoonSnack: "Collation de l’après-midi",
-  },
+  periods: MEAL_PERIOD_LABELS.fr,
   formatAllergens: (names: string): string => `Contient\u00a0: ${names}`,
   menuNote: "Seuls les allergènes réglementés que la cuisine a déclarés sont indiqués.",
   noMeals: "Aucun repas n’est prévu cette semaine.",
@@ -31,7 +26,7 @@ const FRANCE_TEXTS: MealTexts = {
 const ENGLISH_TEXTS: MealTexts = {
   menuTitle: "Weekly menu",
   formatWeek: (date) => `Week of ${date}`,
-  periods: { breakfast: "Breakfast", morningSnack: "Morning snack", lunch: "Lunch", afternoonSnack: "Afternoon snack" },
+  periods: MEAL_PERIOD_LABELS.en,
   formatAllergens: (names) => `Contains: ${names}`,
   menuNote: "Only the regulated allergens that the kitchen declared are shown.",
   noMeals: "No meal is planned this week.",

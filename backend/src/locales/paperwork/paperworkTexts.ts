@@ -1,4 +1,4 @@
-import { WEEKDAY_LABELS } from "@nidelle/contracts";
+import { DAY_LENGTH_LABELS, WEEKDAY_LABELS } from "@nidelle/contracts";
 
 const fr = {
   child: "Enfant",
@@ -11,7 +11,7 @@ const fr = {
   yes: "Oui",
   no: "Non",
   weekdays: WEEKDAY_LABELS.fr,
-  dayLengths: { full: "Journée", half: "Demi-journée" },
+  dayLengths: DAY_LENGTH_LABELS.fr,
 };
 
 const en: typeof fr = {
@@ -25,7 +25,7 @@ const en: typeof fr = {
   yes: "Yes",
   no: "No",
   weekdays: WEEKDAY_LABELS.en,
-  dayLengths: { full: "Full day", half: "Half day" },
+  dayLengths: DAY_LENGTH_LABELS.en,
 };
 
 /** The labels that several paperwork PDFs share. */

@@ -1,4 +1,4 @@
-import type { DatePeriod, Language, NotificationText } from "@nidelle/contracts";
+import { DAY_LENGTH_LABELS, type DatePeriod, type Language, type NotificationText } from "@nidelle/contracts";
 import type { RecipientLocale } from "../notifications/notificationTexts";
 
 const fr = {
@@ -20,7 +20,7 @@ const fr = {
   exportTexts: {
     date: "Date",
     booking: "Réservation",
-    dayLengths: { full: "Journée", half: "Demi-journée" },
+    dayLengths: DAY_LENGTH_LABELS.fr,
     status: "Statut",
     marks: { present: "Présence", absent: "Absence", absent_approved: "Absence approuvée" },
     arrival: "Première arrivée",
@@ -59,7 +59,7 @@ const en: AttendanceSheetTexts = {
   exportTexts: {
     date: "Date",
     booking: "Booking",
-    dayLengths: { full: "Full day", half: "Half day" },
+    dayLengths: DAY_LENGTH_LABELS.en,
     status: "Status",
     marks: { present: "Present", absent: "Absent", absent_approved: "Approved absence" },
     arrival: "First arrival",

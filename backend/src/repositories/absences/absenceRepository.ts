@@ -13,6 +13,7 @@ import { queryPage } from "../../db/pagination";
 import { buildUnnest } from "../../db/unnest";
 import { selectAccessibleChildIds, type AccessScope } from "../children/accessRepository";
 import { buildUnrestrictedCondition } from "../children/restrictedAccessRepository";
+import { selectUserName } from "../facility/userNameRepository";
 
 interface NewAbsence extends CreateAbsenceInput {
   facilityId: string;
@@ -25,7 +26,7 @@ const ABSENCE_COLUMNS = sql`
   id, child_id, start_date AS "from", end_date AS "to", kind, status, note, author_id, created_at, version,
   (SELECT first_name FROM children WHERE children.id = child_id),
   (SELECT last_name FROM children WHERE children.id = child_id),
-  (SELECT name FROM users WHERE users.id = author_id) AS author_name,
+  ${selectUserName(sql`author_id`)} AS author_name,
   (SELECT role <> 'guardian' FROM users WHERE users.id = author_id) AS is_entered_by_staff`;
 
 function matchActiveAbsences({ from, to }: DatePeriod): Sql {

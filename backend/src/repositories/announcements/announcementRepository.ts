@@ -14,6 +14,7 @@ import { buildOnOrAfterCondition } from "../../db/dateConditions";
 import { formatJsonInstant } from "../../db/jsonValues";
 import { queryPage } from "../../db/pagination";
 import { selectOwnGroupIds, type AccessScope } from "../children/accessRepository";
+import { selectUserName } from "../facility/userNameRepository";
 import { selectReadableAnnouncements } from "./audienceRepository";
 
 type AnnouncementValues = Pick<Announcement, "title" | "body" | "groupIds" | "isUrgent" | "publishAt">;
@@ -29,7 +30,7 @@ export interface AnnouncementRecord
 
 type AnnouncementRow = Omit<Announcement, "attachments"> & { attachmentIds: string[] };
 
-const AUTHOR_NAME = sql`(SELECT name FROM users WHERE users.id = announcements.author_id)`;
+const AUTHOR_NAME = sql`${selectUserName(sql`announcements.author_id`)}`;
 
 const RECORD_COLUMNS = sql`id, title, body, translations, closure_id, group_ids, is_urgent, publish_at, is_published,
   is_superseded, ${AUTHOR_NAME} AS author_name`;

@@ -2,6 +2,7 @@ import type { AttendanceConflict, ConflictListQuery, Page } from "@nidelle/contr
 import sql from "sql-template-tag";
 import type { DatabaseClient } from "../../db/databaseClient";
 import { queryPage } from "../../db/pagination";
+import { selectUserName } from "../facility/userNameRepository";
 import { buildStatusCondition } from "../offline/conflictRepository";
 import type { ChildDayKey } from "./attendanceRepository";
 
@@ -9,8 +10,8 @@ import type { ChildDayKey } from "./attendanceRepository";
 const SELECT_CONFLICTS = sql`
   SELECT conflicts.id, record_id AS event_id, kind, conflicts.created_at, resolved_at, resolution_note,
     events.child_id, date, type, events.at, pickup_name, superseded_at, children.first_name, children.last_name,
-    (SELECT name FROM users WHERE users.id = by_user_id) AS by_user_name,
-    (SELECT name FROM users WHERE users.id = resolved_by_user_id) AS resolved_by_user_name
+    ${selectUserName(sql`by_user_id`)} AS by_user_name,
+    ${selectUserName(sql`resolved_by_user_id`)} AS resolved_by_user_name
   FROM conflicts
   JOIN attendance_events AS events ON events.id = conflicts.record_id
   JOIN children ON children.id = events.child_id`;

@@ -2,6 +2,7 @@ import type { AttendanceEvent, OpenVisit } from "@nidelle/contracts";
 import sql from "sql-template-tag";
 import type { DatabaseClient } from "../../db/databaseClient";
 import { selectAccessibleChildIds, type AccessScope } from "../children/accessRepository";
+import { selectUserName } from "../facility/userNameRepository";
 
 export interface ChildDayKey {
   childId: string;
@@ -14,8 +15,8 @@ export type StoredEvent = Omit<AttendanceEvent, "duplicateOfId">;
 const EVENT_COLUMNS = sql`
   id, child_id, type, at, date, group_id, pickup_name, by_user_id, received_at, override_reason, correction_reason,
   recorded_offline, known_departure_at, superseded_at, superseded_reason,
-  (SELECT name FROM users WHERE users.id = by_user_id) AS by_user_name,
-  (SELECT name FROM users WHERE users.id = superseded_by_user_id) AS superseded_by_user_name`;
+  ${selectUserName(sql`by_user_id`)} AS by_user_name,
+  ${selectUserName(sql`superseded_by_user_id`)} AS superseded_by_user_name`;
 
 /** A picked time has no seconds, so the events of one minute are in the order of their receipt. */
 const EVENT_ORDER = sql`ORDER BY date_trunc('minute', at), received_at, at`;

@@ -2,6 +2,7 @@ import type { CreateOverrideRequestInput, OverrideRequest, OverrideRequestStatus
 import sql, { type Sql } from "sql-template-tag";
 import type { DatabaseClient } from "../../db/databaseClient";
 import { selectAccessibleChildIds, type AccessScope } from "../children/accessRepository";
+import { selectUserName } from "../facility/userNameRepository";
 import type { ChildDayKey } from "./attendanceRepository";
 
 interface NewOverrideRequest extends CreateOverrideRequestInput, ChildDayKey {
@@ -14,7 +15,7 @@ const REQUEST_COLUMNS = sql`
   id, child_id, date, at, pickup_name, status, author_id, created_at,
   (SELECT first_name FROM children WHERE children.id = child_id),
   (SELECT last_name FROM children WHERE children.id = child_id),
-  (SELECT name FROM users WHERE users.id = author_id) AS author_name`;
+  ${selectUserName(sql`author_id`)} AS author_name`;
 
 export function findRequest(
   db: DatabaseClient,

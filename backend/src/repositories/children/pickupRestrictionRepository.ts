@@ -2,9 +2,10 @@ import type { CreatePickupRestrictionInput, PickupRestriction, UpdatePickupRestr
 import sql from "sql-template-tag";
 import { buildAssignments } from "../../db/assignments";
 import type { DatabaseClient } from "../../db/databaseClient";
+import { selectUserName } from "../facility/userNameRepository";
 
 const RESTRICTION_COLUMNS = sql`
-  id, child_id, user_id, name, note, version, (SELECT name FROM users WHERE users.id = user_id) AS user_name`;
+  id, child_id, user_id, name, note, version, ${selectUserName(sql`user_id`)} AS user_name`;
 
 export function listRestrictions(db: DatabaseClient, childId: string): Promise<PickupRestriction[]> {
   return db.queryRows(sql`

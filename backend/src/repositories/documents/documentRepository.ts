@@ -14,6 +14,7 @@ import type { DatabaseClient } from "../../db/databaseClient";
 import { queryPage } from "../../db/pagination";
 import { buildSearchCondition } from "../../db/textSearch";
 import type { AccessScope } from "../children/accessRepository";
+import { selectUserName } from "../facility/userNameRepository";
 import {
   buildListedCondition,
   buildReadableFileId,
@@ -50,7 +51,7 @@ export interface LockedDocument extends Pick<Document, "id" | "kind" | "title" |
 export const OWNER_ID = sql`coalesce(documents.child_id, documents.staff_user_id, documents.facility_id)`;
 export const OWNER_NAME = sql`CASE documents.owner_type
   WHEN 'child' THEN (SELECT full_name FROM children WHERE children.id = documents.child_id)
-  WHEN 'staff' THEN (SELECT name FROM users WHERE users.id = documents.staff_user_id)
+  WHEN 'staff' THEN ${selectUserName(sql`documents.staff_user_id`)}
   ELSE (SELECT name FROM facilities WHERE facilities.id = documents.facility_id)
 END`;
 

@@ -8,6 +8,7 @@ import {
   selectVisitorChildIds,
   type AccessScope,
 } from "../children/accessRepository";
+import { selectUserName } from "../facility/userNameRepository";
 
 export interface Person {
   id: string;
@@ -89,8 +90,8 @@ function selectVisiblePhotos(scope: AccessScope): Sql {
         'personName', coalesce(
           (SELECT full_name FROM children WHERE id = photos.child_id),
           (SELECT name FROM child_contacts WHERE id = photos.contact_id),
-          (SELECT name FROM users WHERE id = photos.user_id)),
-        'uploaderName', (SELECT name FROM users WHERE id = photos.uploader_id),
+          ${selectUserName(sql`photos.user_id`)}),
+        'uploaderName', ${selectUserName(sql`photos.uploader_id`)},
         'childName', (
           SELECT full_name FROM child_contacts JOIN children ON children.id = child_contacts.child_id
           WHERE child_contacts.id = photos.contact_id)

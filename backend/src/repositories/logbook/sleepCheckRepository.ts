@@ -3,10 +3,11 @@ import sql, { type Sql } from "sql-template-tag";
 import type { DatabaseClient } from "../../db/databaseClient";
 import { selectAccessibleChildIds, type AccessScope } from "../children/accessRepository";
 import { buildReadableDayCondition } from "../children/restrictedAccessRepository";
+import { selectUserName } from "../facility/userNameRepository";
 
 function selectChecks(condition: Sql): Sql {
   return sql`
-    SELECT id, child_id, date, at, (SELECT name FROM users WHERE users.id = author_id) AS author_name
+    SELECT id, child_id, date, at, ${selectUserName(sql`author_id`)} AS author_name
     FROM sleep_checks WHERE ${condition} ORDER BY at, id`;
 }
 

@@ -2,10 +2,11 @@ import type { ChildLocation, MealCheck, MealCheckVoidReason } from "@nidelle/con
 import sql, { type Sql } from "sql-template-tag";
 import type { DatabaseClient } from "../../db/databaseClient";
 import { buildEnrolledCondition, selectAccessibleChildIds, type AccessScope } from "../children/accessRepository";
+import { selectUserName } from "../facility/userNameRepository";
 import { selectPeriodMeals } from "./mealRepository";
 
 const CHECK_COLUMNS = sql`
-  id, meal_id, child_id, checked_by, (SELECT name FROM users WHERE users.id = checked_by) AS checked_by_name,
+  id, meal_id, child_id, checked_by, ${selectUserName(sql`checked_by`)} AS checked_by_name,
   checked_at, substitution, fits_diet, ingredients_checked, room, dietary_version, void_reason`;
 
 export interface PlateScope extends AccessScope {

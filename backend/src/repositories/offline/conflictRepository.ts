@@ -3,6 +3,7 @@ import sql, { empty, type Sql } from "sql-template-tag";
 import type { DatabaseClient } from "../../db/databaseClient";
 import { queryPage } from "../../db/pagination";
 import { buildAccessibleRowCondition, type AccessScope } from "../children/accessRepository";
+import { selectUserName } from "../facility/userNameRepository";
 
 export interface NewConflict extends Pick<Conflict, "kind" | "childId" | "recordId" | "at" | "target"> {
   isUrgent?: boolean;
@@ -22,8 +23,8 @@ function selectConflicts(scope: AccessScope): Sql {
   return sql`
     SELECT conflicts.id, kind, is_urgent, child_id, first_name, last_name, record_id, at, subject, target, edit,
       conflicts.created_at, resolved_at, resolution_note,
-      (SELECT name FROM users WHERE users.id = author_id) AS author_name,
-      (SELECT name FROM users WHERE users.id = resolved_by_user_id) AS resolved_by_user_name,
+      ${selectUserName(sql`author_id`)} AS author_name,
+      ${selectUserName(sql`resolved_by_user_id`)} AS resolved_by_user_name,
       (SELECT json_build_object('type', type, 'pickupName', pickup_name, 'isSuperseded', superseded_at IS NOT NULL)
         FROM attendance_events WHERE attendance_events.id = record_id) AS event
     FROM conflicts JOIN children ON children.id = child_id

@@ -3,11 +3,11 @@ import sql, { type Sql } from "sql-template-tag";
 import type { DatabaseClient } from "../../db/databaseClient";
 import { queryPage, queryPageByKeys, type SortOrder } from "../../db/pagination";
 import { buildAccessibleRowCondition, type AccessScope } from "../children/accessRepository";
+import { selectUserName } from "../facility/userNameRepository";
 import {
   buildFilterCondition,
   selectPendingCount,
   selectReadableRecords,
-  selectUserName,
   type NewRecordIds,
 } from "./paperworkRepository";
 

@@ -8,6 +8,7 @@ import { buildSearchCondition } from "../../db/textSearch";
 import { buildAccessibleRowCondition, type AccessScope } from "../children/accessRepository";
 import { buildListedCondition, buildReadableVersionCondition } from "../documents/documentAccessRepository";
 import { buildDocumentState } from "../documents/documentRepository";
+import { selectUserName } from "../facility/userNameRepository";
 
 export interface NewRecordIds {
   id: string;
@@ -40,10 +41,6 @@ export function selectReadableRecords(scope: AccessScope, table: Sql, columns: S
     JOIN document_versions AS versions
       ON versions.document_id = documents.id AND versions.version = documents.current_version
     WHERE ${buildAccessibleRowCondition(scope, sql`records`)} AND ${buildReadableVersionCondition(scope)}`;
-}
-
-export function selectUserName(userIdColumn: Sql): Sql {
-  return sql`(SELECT name FROM users WHERE users.id = ${userIdColumn})`;
 }
 
 /** Like selectReadableRecords, for HouseholdRecord. `documentKind` lets a page skip the facility's other documents. */

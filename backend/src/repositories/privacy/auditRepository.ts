@@ -15,6 +15,7 @@ import sql, { empty, type Sql } from "sql-template-tag";
 import type { DatabaseClient } from "../../db/databaseClient";
 import { queryPage } from "../../db/pagination";
 import { buildUnnest } from "../../db/unnest";
+import { selectUserName } from "../facility/userNameRepository";
 
 export interface NewAuditEvent {
   action: AuditAction;
@@ -27,20 +28,20 @@ export interface NewAuditEvent {
 const SUBJECT = sql`
   CASE split_part(events.action, '.', 1)
     WHEN 'allergy' THEN events.details #>> '{record,allergen}'
-    WHEN 'archive' THEN (SELECT name FROM users WHERE id = (events.details ->> 'guardianId')::uuid)
+    WHEN 'archive' THEN ${selectUserName(sql`(events.details ->> 'guardianId')::uuid`)}
     WHEN 'attendance' THEN (SELECT pickup_name FROM attendance_events WHERE id = events.record_id)
     WHEN 'authorization' THEN (
       SELECT title FROM authorizations JOIN documents ON documents.id = authorizations.document_id
       WHERE authorizations.id = events.record_id)
     WHEN 'certification' THEN concat_ws(
-      ' · ', (SELECT name FROM users WHERE id = (events.details ->> 'staffUserId')::uuid), events.details ->> 'name')
+      ' · ', ${selectUserName(sql`(events.details ->> 'staffUserId')::uuid`)}, events.details ->> 'name')
     WHEN 'closure' THEN events.details ->> 'name'
     WHEN 'contact' THEN events.details ->> 'name'
     WHEN 'diet_restriction' THEN events.details #>> '{record,description}'
     WHEN 'dish' THEN events.details #>> '{dish,name}'
     WHEN 'document' THEN (SELECT title FROM documents WHERE id = events.record_id)
     WHEN 'group' THEN (SELECT name FROM groups WHERE id = events.record_id)
-    WHEN 'guardianship' THEN (SELECT name FROM users WHERE id = (events.details ->> 'userId')::uuid)
+    WHEN 'guardianship' THEN ${selectUserName(sql`(events.details ->> 'userId')::uuid`)}
     WHEN 'meal' THEN (SELECT coalesce(dishes #>> '{0,name}', menu) FROM meals WHERE id = events.record_id)
     WHEN 'meal_check' THEN events.details ->> 'substitution'
     WHEN 'medication' THEN (SELECT name FROM medications WHERE id = events.record_id)
@@ -52,7 +53,7 @@ const SUBJECT = sql`
     WHEN 'staff_attendance' THEN (
       SELECT name FROM staff_events JOIN users ON users.id = user_id WHERE staff_events.id = events.record_id)
     WHEN 'shared_device' THEN events.details ->> 'name'
-    WHEN 'user' THEN (SELECT name FROM users WHERE id = events.record_id)
+    WHEN 'user' THEN ${selectUserName(sql`events.record_id`)}
     WHEN 'visitor_roster' THEN (SELECT name FROM groups WHERE id = events.record_id)
   END`;
 
@@ -101,7 +102,7 @@ export function listAuditEvents(
   const { category, childId, actorId, from, to } = query;
   const selection = sql`
     SELECT events.id, events.action, events.at, events.actor_id, events.child_id,
-      (SELECT name FROM users WHERE id = events.actor_id) AS actor_name,
+      ${selectUserName(sql`events.actor_id`)} AS actor_name,
       (SELECT full_name FROM children WHERE id = events.child_id) AS child_name,
       ${SUBJECT} AS subject, ${REASON} AS reason
     FROM audit_events AS events

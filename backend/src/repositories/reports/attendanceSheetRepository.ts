@@ -10,6 +10,7 @@ import sql, { type Sql } from "sql-template-tag";
 import type { DatabaseClient } from "../../db/databaseClient";
 import { selectChildAccess } from "../children/accessRepository";
 import { IS_BOOKED_ENROLLMENT } from "../attendance/childDayRepository";
+import { selectUserName } from "../facility/userNameRepository";
 
 export interface SheetKey extends DatePeriod {
   childId: string;
@@ -190,7 +191,7 @@ export function listChildSheets(
   return db.queryRows(sql`
     SELECT children.id, ${CHILD_NAME} AS child_name, sheets.document_id, sheets.payments,
       sheets.payments IS NOT NULL AND NOT sheets.has_derived_payments AS has_typed_payments,
-      (SELECT name FROM users WHERE id = (sheets.payments ->> 'guardianId')::uuid) AS payer_name,
+      ${selectUserName(sql`(sheets.payments ->> 'guardianId')::uuid`)} AS payer_name,
       sheets.header AS stored_header,
       ${buildHeaderJson({ from, to }, sql`(sheets.payments ->> 'guardianId')::uuid`)} AS current_header,
       to_json(ARRAY(

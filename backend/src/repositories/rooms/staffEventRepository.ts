@@ -2,6 +2,7 @@ import type { DatePeriod, RoomOverview, StaffEvent, User } from "@nidelle/contra
 import sql, { empty } from "sql-template-tag";
 import type { DatabaseClient } from "../../db/databaseClient";
 import { selectActiveAssignments } from "../children/accessRepository";
+import { selectUserName } from "../facility/userNameRepository";
 
 const SELECT_EVENTS = sql`
   SELECT events.id, user_id, users.name AS user_name, type, at, date, group_id, by_user_id,
@@ -56,7 +57,7 @@ export function listMissingDepartures(
   { from, to }: DatePeriod,
 ): Promise<RoomOverview["missingDepartures"]> {
   return db.queryRows(sql`
-    SELECT user_id, (SELECT name FROM users WHERE id = user_id) AS user_name, date FROM staff_events
+    SELECT user_id, ${selectUserName(sql`user_id`)} AS user_name, date FROM staff_events
     WHERE facility_id = ${facilityId} AND date BETWEEN ${from} AND ${to} AND cancelled_at IS NULL
     GROUP BY user_id, date HAVING max(at) IS DISTINCT FROM max(at) FILTER (WHERE type = 'departure')
     ORDER BY date, user_name`);

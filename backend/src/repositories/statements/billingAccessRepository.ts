@@ -5,6 +5,7 @@ import sql, { empty, type Sql } from "sql-template-tag";
 import type { DatabaseClient } from "../../db/databaseClient";
 import { buildUnnest, buildUuidArray } from "../../db/unnest";
 import { buildAccessibleRowCondition, selectChildAccess, type AccessScope } from "../children/accessRepository";
+import { selectUserName } from "../facility/userNameRepository";
 
 export type AccountIds = Pick<BillingAccount, "childId" | "payerId">;
 
@@ -18,7 +19,7 @@ export interface BillingFilter {
 /** The BillingAccount of the outer query's row of `records`. */
 export const ACCOUNT_COLUMNS = sql`
   records.child_id, (SELECT full_name FROM children WHERE children.id = records.child_id) AS child_name,
-  records.payer_id, (SELECT name FROM users WHERE users.id = records.payer_id) AS payer_name`;
+  records.payer_id, ${selectUserName(sql`records.payer_id`)} AS payer_name`;
 
 export const ACCOUNT_ID = sql`records.child_id || '.' || records.payer_id`;
 

@@ -1,6 +1,6 @@
 import {
   DAY_MS,
-  MINUTE_MS,
+  HOUR_MS,
   type Page,
   type PageQuery,
   type Profile,
@@ -34,7 +34,7 @@ interface SessionOptions {
 }
 
 const SESSION_IDLE_TIMEOUT_MS = 60 * DAY_MS;
-const SESSION_RENEWAL_INTERVAL_MS = 60 * MINUTE_MS;
+const SESSION_RENEWAL_INTERVAL_MS = HOUR_MS;
 
 function computeExpiry(context: SystemContext): Date {
   return new Date(context.clock.getCurrentTime().getTime() + SESSION_IDLE_TIMEOUT_MS);

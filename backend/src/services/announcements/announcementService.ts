@@ -1,5 +1,5 @@
 import {
-  MINUTE_MS,
+  HOUR_MS,
   STAFF_ROLES,
   type Announcement,
   type AnnouncementSummary,
@@ -22,7 +22,7 @@ import { recordAuditEvent } from "../privacy/auditService";
 import type { ServiceContext } from "../serviceContext";
 import { getCollapseKey, notifyRecipients, publishAnnouncement } from "./announcementDeliveryService";
 
-const MIN_REMINDER_INTERVAL_MS = 60 * MINUTE_MS;
+const MIN_REMINDER_INTERVAL_MS = HOUR_MS;
 
 export function listAnnouncements(context: ServiceContext, query: PageQuery): Promise<Page<AnnouncementSummary>> {
   return announcementRepository.listAnnouncements(context.db, context, query);

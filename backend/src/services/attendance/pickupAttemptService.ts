@@ -1,4 +1,4 @@
-import { getFullName, normalizeText, type ReportPickupAttemptInput } from "@nidelle/contracts";
+import { getFullName, MINUTE_MS, normalizeText, type ReportPickupAttemptInput } from "@nidelle/contracts";
 import { DomainError } from "../../domainError";
 import { buildPickupAttemptText } from "../../locales/attendance/attendanceNotifications";
 import { lockChildForWrite } from "../../policies/childPolicy";
@@ -8,7 +8,7 @@ import { recordAuditEvent } from "../privacy/auditService";
 import { sendNotification } from "../notifications/notificationService";
 import { runInTransaction, type ServiceContext } from "../serviceContext";
 
-const ALERT_INTERVAL_MS = 10 * 60_000;
+const ALERT_INTERVAL_MS = 10 * MINUTE_MS;
 
 /** Alerts the managers and the room that a restricted person came, once for each child, name and ALERT_INTERVAL_MS. */
 export async function reportAttempt(context: ServiceContext, input: ReportPickupAttemptInput): Promise<void> {

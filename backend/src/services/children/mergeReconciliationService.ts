@@ -1,4 +1,4 @@
-import { deriveAttendanceDay, MINUTE_MS, subtractRanges, type AttendanceEventSummary } from "@nidelle/contracts";
+import { deriveAttendanceDay, HOUR_MS, subtractRanges, type AttendanceEventSummary } from "@nidelle/contracts";
 import { MERGED_EVENT_REASONS } from "../../locales/children/mergeTexts";
 import * as reconciliationRepository from "../../repositories/children/mergeReconciliationRepository";
 import type { ActiveAbsence, SharedLogbookItem } from "../../repositories/children/mergeReconciliationRepository";
@@ -12,7 +12,7 @@ import type { ServiceContext } from "../serviceContext";
 import { archiveRepeatedForms } from "./mergePaperworkService";
 
 /** The assumed length of a period that has no end, such as a nap that was ended on the other record. */
-const OPEN_PERIOD_DURATION_MS = 60 * MINUTE_MS;
+const OPEN_PERIOD_DURATION_MS = HOUR_MS;
 
 /** An absence that overlaps one of higher precedence retains only its other days. */
 async function reconcileAbsences({ db }: ServiceContext, ids: MergeIds): Promise<void> {

@@ -2,6 +2,7 @@ import { randomUUID } from "node:crypto";
 import {
   getCalendarMonth,
   canEditObservation,
+  HOUR_MS,
   isObservationEmpty,
   listScoredCriteria,
   STAFF_ROLES,
@@ -24,7 +25,7 @@ import * as mediaService from "../media/mediaService";
 import { publishResourceChange } from "../operations/realtimeService";
 import type { ServiceContext } from "../serviceContext";
 
-const MAX_DEVICE_CLOCK_SKEW_MS = 60 * 60_000;
+const MAX_DEVICE_CLOCK_SKEW_MS = HOUR_MS;
 const PROGRESS_MONTH_COUNT = 12;
 
 function assertValidObservation(

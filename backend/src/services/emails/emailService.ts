@@ -1,6 +1,7 @@
 import {
   BYTES_PER_MEGABYTE,
   MAX_EMAIL_ATTACHMENT_MEGABYTES,
+  sumValues,
   type AuditActionOf,
   type EmailRecipient,
   type Page,
@@ -46,7 +47,7 @@ async function resolveRecipientIds(context: ServiceContext, userIds: string[]): 
 /** Call it after the deliveries are stored, because photo consent depends on the recipients. */
 async function addAttachments(context: ServiceContext, emailId: string, mediaIds: string[]): Promise<void> {
   const attachments = await attachTaggedUploads(context, "email", mediaIds);
-  const sizeBytes = attachments.reduce((total, attachment) => total + attachment.sizeBytes, 0);
+  const sizeBytes = sumValues(attachments, (attachment) => attachment.sizeBytes);
   if (sizeBytes > MAX_EMAIL_ATTACHMENT_MEGABYTES * BYTES_PER_MEGABYTE) {
     throw new DomainError(
       "EMAIL_ATTACHMENTS_TOO_LARGE",

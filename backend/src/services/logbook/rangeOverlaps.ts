@@ -1,7 +1,7 @@
-import { isRangeInProgress, MINUTE_MS, type LogbookItem } from "@nidelle/contracts";
+import { HOUR_MS, isRangeInProgress, type LogbookItem } from "@nidelle/contracts";
 
 /** A range that starts this long after one with no end is another nap, and not a second record of the same nap. */
-const MAX_DUPLICATE_START_DELAY_MS = 60 * MINUTE_MS;
+const MAX_DUPLICATE_START_DELAY_MS = HOUR_MS;
 
 type Range = Pick<LogbookItem, "at" | "endAt" | "note"> & { isEndedByDeparture?: boolean };
 

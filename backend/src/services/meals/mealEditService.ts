@@ -3,9 +3,9 @@ import {
   containsAllergen,
   getFullName,
   hasNewRequirement,
+  HOUR_MS,
   listMealParts,
   matchAllergens,
-  MINUTE_MS,
   normalizeText,
   type Meal,
   type MealAnswers,
@@ -23,7 +23,7 @@ import { publishResourceChange } from "../operations/realtimeService";
 import type { FacilityContext, ServiceContext } from "../serviceContext";
 import { getPlateRecheckKey } from "./plateNotificationService";
 
-export const MEAL_DURATION_MS = 60 * MINUTE_MS;
+export const MEAL_DURATION_MS = HOUR_MS;
 
 interface MealEdit {
   previousMeal: Meal;

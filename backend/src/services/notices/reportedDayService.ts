@@ -1,12 +1,19 @@
 // When a child is expected, given what the family has reported, and so when the missing-child alert is due.
 
-import { buildInstant, getExpectedTime, isArrivalExpected, MINUTE_MS, type FamilyNotice } from "@nidelle/contracts";
+import {
+  buildInstant,
+  getExpectedTime,
+  HOUR_MS,
+  isArrivalExpected,
+  MINUTE_MS,
+  type FamilyNotice,
+} from "@nidelle/contracts";
 import type { ChildDayKey } from "../../repositories/attendance/attendanceRepository";
 import * as noticeRepository from "../../repositories/notices/familyNoticeRepository";
 import { listChildDays, type ChildDay } from "../attendance/childDayService";
 import type { FacilityContext } from "../serviceContext";
 
-const MIN_ALERT_WINDOW_MS = 60 * MINUTE_MS;
+const MIN_ALERT_WINDOW_MS = HOUR_MS;
 
 export function getDueTimeMs({ facility, today }: FacilityContext, expectedArrivalTime: string): number {
   const expectedAtMs = Date.parse(buildInstant(today, expectedArrivalTime, facility.timezone));

@@ -4,7 +4,9 @@ import {
   FOUR_WEEK_DAY_COUNT,
   getCalendarYear,
   getReferenceYear,
+  HOUR_MS,
   isDateInPeriod,
+  sumValues,
   type ContributionDecision,
   type ContributionUsage,
   type Visit,
@@ -15,7 +17,7 @@ import { listChildDays, type ChildDay } from "../attendance/childDayService";
 import { getApplication } from "./contributionService";
 import type { ServiceContext } from "../serviceContext";
 
-const MAX_HALF_DAY_DURATION_MS = 4 * 3_600_000;
+const MAX_HALF_DAY_DURATION_MS = 4 * HOUR_MS;
 
 function getVisitDurationMs({ arrivalAt, departureAt }: Visit): number {
   return departureAt === null ? Infinity : Date.parse(departureAt) - Date.parse(arrivalAt);
@@ -29,12 +31,15 @@ function getDayWeight({ scheduledLength, visits }: ChildDay): number {
   if (visits.length === 0) {
     return 0;
   }
-  const durationMs = visits.reduce((total, visit) => total + getVisitDurationMs(visit), 0);
+  const durationMs = sumValues(visits, (visit) => getVisitDurationMs(visit));
   return durationMs > MAX_HALF_DAY_DURATION_MS ? DAY_WEIGHTS.full : DAY_WEIGHTS.half;
 }
 
 function countUsedDays(days: ChildDay[], from: string): number {
-  return days.filter(({ date }) => date >= from).reduce((total, day) => total + getDayWeight(day), 0);
+  return sumValues(
+    days.filter(({ date }) => date >= from),
+    (day) => getDayWeight(day),
+  );
 }
 
 function clampToPeriod(date: string, { startDate, endDate }: ContributionDecision): string {

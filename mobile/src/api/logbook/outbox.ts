@@ -1,4 +1,5 @@
 import {
+  compareByInstant,
   endRangesAtDeparture,
   getLocalDate,
   getLogbookItemEdit,
@@ -146,9 +147,7 @@ export function useLocalLogbookItems(
   }
   deletionEntries.forEach(({ id }) => itemsById.delete(id));
 
-  const items = [...itemsById.values()]
-    .filter((item) => item.date === date)
-    .sort((first, second) => Date.parse(first.at) - Date.parse(second.at));
+  const items = [...itemsById.values()].filter((item) => item.date === date).sort(compareByInstant);
   const rosterChildren = roster?.date === date ? roster.children : [];
   return endRangesAtDeparture(items, ({ childId }) => rosterChildren.find(({ id }) => id === childId)?.events);
 }

@@ -1,4 +1,5 @@
 import {
+  compareByInstant,
   getFullName,
   getLocalDate,
   getSleepStatus,
@@ -68,9 +69,7 @@ export function useLocalSleepChecks(date: string, storedChecks: SleepCheck[], da
     checksById.set(id, { ...body, id, date: getLocalDate(body.at, timezone), authorName: author.name });
   }
   usePendingEntries(DELETE_CHECK, dataUpdatedAt).forEach(({ id }) => checksById.delete(id));
-  return [...checksById.values()]
-    .filter((check) => check.date === date)
-    .sort((first, second) => Date.parse(first.at) - Date.parse(second.at));
+  return [...checksById.values()].filter((check) => check.date === date).sort(compareByInstant);
 }
 
 /** Null when no reminder is needed. It reads only the cache, which StaffQueryPrefetcher fills, and the outbox. */

@@ -122,8 +122,8 @@ export function ChildTile({ entry, name, width, marks, footer, isChecked, onPres
   const healthMark = marks.find(({ isOnSafetyCard }) => isOnSafetyCard);
   const descriptions = marks.map(({ label, description = label }) => description);
   const isCheckbox = isChecked !== undefined;
-  const isAway = entry.status !== "present" && entry.status !== "expected";
-  const statusClasses = isAway ? "border-divider bg-inset" : "border-divider bg-card";
+  const isDimmed = entry.status !== "present" && entry.status !== "expected";
+  const statusClasses = isDimmed ? "border-divider bg-inset" : "border-divider bg-card";
   const footerArea = <View style={{ height: 2 * lineHeight + FOOTER_PADDING_DP }}>{footer}</View>;
 
   return (

@@ -1,7 +1,7 @@
 import type { BadgeAppearance } from "../Badge";
 
 /**
- * What an area says about a child on their tile, in a word or two. Each area derives its marks in
+ * An area's label of one or two words on a child's tile. Each area derives its marks in
  * `components/<area>/use<Area>Marks.ts`, from cached data, so that they also show offline.
  */
 export interface TileMark extends BadgeAppearance {

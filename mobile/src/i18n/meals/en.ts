@@ -1,11 +1,11 @@
-import { ALLERGEN_LABELS } from "@nidelle/contracts";
+import { ALLERGEN_LABELS, MEAL_PERIOD_LABELS } from "@nidelle/contracts";
 import type { fr } from "./fr";
 
 export const en: typeof fr = {
   allergens: ALLERGEN_LABELS.en,
   severities: { mild: "Mild", severe: "Severe", anaphylactic: "Anaphylaxis" },
   slots: { breakfast: "Breakfast", lunch: "Lunch", snack: "Snack" },
-  periods: { breakfast: "Breakfast", morningSnack: "Morning snack", lunch: "Lunch", afternoonSnack: "Afternoon snack" },
+  periods: MEAL_PERIOD_LABELS.en,
   shortPeriods: { breakfast: "Breakfast", morningSnack: "AM snack", lunch: "Lunch", afternoonSnack: "PM snack" },
   safety: {
     title: "Safety card",

@@ -1,15 +1,10 @@
-import { ALLERGEN_LABELS } from "@nidelle/contracts";
+import { ALLERGEN_LABELS, MEAL_PERIOD_LABELS } from "@nidelle/contracts";
 
 export const fr = {
   allergens: ALLERGEN_LABELS.fr,
   severities: { mild: "Légère", severe: "Sévère", anaphylactic: "Anaphylaxie" },
   slots: { breakfast: "Déjeuner", lunch: "Dîner", snack: "Collation" },
-  periods: {
-    breakfast: "Déjeuner",
-    morningSnack: "Collation du matin",
-    lunch: "Dîner",
-    afternoonSnack: "Collation de l’après-midi",
-  },
+  periods: MEAL_PERIOD_LABELS.fr,
   shortPeriods: { breakfast: "Déjeuner", morningSnack: "Collation AM", lunch: "Dîner", afternoonSnack: "Collation PM" },
   safety: {
     title: "Fiche de sécurité",

@@ -1,3 +1,5 @@
+import { DAY_LENGTH_LABELS } from "@nidelle/contracts";
+
 const fr = {
   title: "Contribution réduite",
   create: "Nouvelle demande",
@@ -9,7 +11,7 @@ const fr = {
   application: "Demande",
   startDate: "À partir du",
   dayLength: "Type de garde",
-  dayLengths: { full: "Journée", half: "Demi-journée" },
+  dayLengths: DAY_LENGTH_LABELS.fr,
   daysPerWeek: "Jours par semaine",
   priorDayCount: "Jours déjà utilisés dans l’année",
   priorDayCountHint: "Depuis le 1er septembre, dans un autre service de garde ou ici avant le {{date}}.",
@@ -86,7 +88,7 @@ const en: typeof fr = {
   application: "Application",
   startDate: "From",
   dayLength: "Type of care",
-  dayLengths: { full: "Full day", half: "Half day" },
+  dayLengths: DAY_LENGTH_LABELS.en,
   daysPerWeek: "Days per week",
   priorDayCount: "Days already used in the year",
   priorDayCountHint: "Since September 1, at another provider or here before {{date}}.",

@@ -1,10 +1,7 @@
+import { isObject } from "@nidelle/contracts";
 import { z } from "zod";
 
 const NIL_UUID = "00000000-0000-0000-0000-000000000000";
-
-function isObject(value: unknown): value is Record<string, unknown> {
-  return typeof value === "object" && value !== null && !Array.isArray(value);
-}
 
 /** Returns the first empty value that `schema` accepts. A `.default()` on the schema takes precedence. */
 function buildEmptyValue(schema: z.core.$ZodType, fetchedAt: string): unknown {

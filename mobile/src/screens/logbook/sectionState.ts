@@ -1,8 +1,8 @@
-import type { Child, LogbookItem, LogbookSection } from "@nidelle/contracts";
+import { MINUTE_MS, type Child, type LogbookItem, type LogbookSection } from "@nidelle/contracts";
 import type { LocalLogbookItem } from "../../api/logbook/outbox";
 
 /** In a repeatable section, a choice made this soon after the previous one corrects it instead of adding an item. */
-const CORRECTION_WINDOW_MS = 5 * 60_000;
+const CORRECTION_WINDOW_MS = 5 * MINUTE_MS;
 
 export type LogbookChild = Pick<Child, "id" | "firstName" | "lastName">;
 

@@ -58,7 +58,7 @@ export function MealServiceScreen({ route }: ScreenProps<"MealService">): ReactE
   const profilesQuery = useSafetyProfiles();
   const service = useMealService(homeQuery.data?.meals, rosterQuery.data ?? homeQuery.data?.roster);
   const emptyState = useEmptyState(service);
-  // One guard for the list: a check resizes its card, so a second tap can land on another child's button.
+  // One guard for the list: a check resizes its card, so a second tap can hit another child's button.
   const { runAction } = useDoubleTapGuard();
   const [openPlate, setOpenPlate] = useState<PlateSnapshot | null>(null);
 

@@ -4,6 +4,7 @@ import {
   dateSchema,
   getLocalDate,
   getLocalTime,
+  HOUR_MS,
   notificationEndpoints,
   timeSchema,
 } from "@nidelle/contracts";
@@ -28,8 +29,6 @@ import { useRequestPushPermission } from "../../notifications/usePushPermission"
 import { useOutbox } from "../../offline/useOutbox";
 import type { ScreenProps } from "../../routing/screenParams";
 import { useAdapters } from "../../runtime/useRuntime";
-
-const HOUR_MS = 60 * 60_000;
 
 const reminderFormSchema = z.object({ text: createReminderSchema.shape.text, date: dateSchema, time: timeSchema });
 type ReminderFormValues = z.infer<typeof reminderFormSchema>;

@@ -15,7 +15,7 @@ import { CommentSheet } from "../CommentSheet";
 import { CommentThreads } from "../CommentThreads";
 import { SupplyNotice, TotalTiles, useTotalTiles } from "../DayTotals";
 import { TimelineList } from "./TimelineList";
-import { useChildren } from "../../../api/children";
+import { useListedChild } from "../../../api/children";
 
 interface DayTimelineProps {
   childId: string;
@@ -43,7 +43,7 @@ export function DayTimeline({
   const timeline = useTimeline(childId, date);
   const isToday = date === useToday();
   const tiles = useTotalTiles(timeline.totals, isToday);
-  const child = useChildren().data?.find(({ id }) => id === childId);
+  const child = useListedChild(childId);
   const isDayWithheld = isToday && child?.isAttendanceHidden;
   const { data: entry, dataUpdatedAt } = useLogbookEntry(childId, date);
   const [isCommenting, setIsCommenting] = useState(false);

@@ -11,7 +11,7 @@ export function ChildSheetRow({ sheet, onPress }: { sheet: ChildSheet; onPress?:
   const { t } = useTranslation("reports");
   const { childName, payerName, document } = sheet;
   const signerNames = document?.signers.filter((signer) => signer.signedAt).map((signer) => signer.name) ?? [];
-  const lacksProviderSignature = hasCurrentSignature(sheet, "guardian") && !hasCurrentSignature(sheet, "manager");
+  const isProviderSignatureMissing = hasCurrentSignature(sheet, "guardian") && !hasCurrentSignature(sheet, "manager");
   const subtitleLines = [
     payerName && t("sheets.paidBy", { name: payerName }),
     signerNames.length > 0 && t("sheets.signedBy", { names: signerNames.join(", ") }),
@@ -29,7 +29,9 @@ export function ChildSheetRow({ sheet, onPress }: { sheet: ChildSheet; onPress?:
         ) : (
           <Badge icon="remove-circle-outline" tone="secondary" label={t("sheets.notGenerated")} />
         )}
-        {lacksProviderSignature && <Badge icon="create" tone="primary" label={t("sheets.providerSignatureMissing")} />}
+        {isProviderSignatureMissing && (
+          <Badge icon="create" tone="primary" label={t("sheets.providerSignatureMissing")} />
+        )}
         {sheet.hasStaleHeader && <Badge icon="refresh" tone="warning" label={t("sheets.staleHeader")} />}
         {!sheet.hasEligibleGuardian && (
           <Badge icon="person-remove-outline" tone="warning" label={t("sheets.noGuardian")} />

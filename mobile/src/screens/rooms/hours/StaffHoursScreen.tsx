@@ -1,4 +1,4 @@
-import { addDays, getWeekStart, joinDetails, type StaffDay } from "@nidelle/contracts";
+import { addDays, getWeekStart, joinDetails, sumValues, type StaffDay } from "@nidelle/contracts";
 import { useState, type ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { useSession, useToday } from "../../../auth/useSession";
@@ -52,7 +52,7 @@ function StaffWeeks({ days }: { days: StaffDay[] }): ReactElement | ReactElement
   const namesByUserId = new Map(days.map(({ userId, userName }) => [userId, userName]));
   return [...namesByUserId].map(([userId, userName]) => {
     const userDays = days.filter((day) => day.userId === userId);
-    const workedMinutes = userDays.reduce((sum, day) => sum + day.workedMinutes, 0);
+    const workedMinutes = sumValues(userDays, (day) => day.workedMinutes);
     return (
       <Section key={userId} title={`${userName} · ${formatHours(workedMinutes)}`}>
         <Card>
