@@ -7,6 +7,8 @@ import { buildPastContext, listOpenDates, type DemoChild, type DemoFacility } fr
 const ABSENCE_INTERVAL_DAYS = 13;
 const UNREPORTED_ABSENCE_INTERVAL = 3;
 const FULL_ATTENDANCE_DAY_COUNT = 5;
+/** At least one of these open dates is in the previous month, whose statement then has a late fee. */
+const LATE_PICKUP_DATE_INDEXES = [5, 16];
 const RECENT_DATE_COUNT = 2;
 
 interface DemoEvent {
@@ -61,9 +63,10 @@ function listEvents(demo: DemoFacility, date: string, dateIndex: number): DemoEv
       return [];
     }
     const minutes = String((dateIndex * 7 + childIndex * 11) % 60).padStart(2, "0");
+    const isLate = childIndex === 1 && LATE_PICKUP_DATE_INDEXES.includes(dateIndex);
     return [
       { child, date, type: "arrival", time: `${childIndex % 2 === 0 ? "07" : "08"}:${minutes}` },
-      { child, date, type: "departure", time: `${dayLength === "half" ? "11" : "16"}:${minutes}` },
+      { child, date, type: "departure", time: isLate ? "18:20" : `${dayLength === "half" ? "11" : "16"}:${minutes}` },
     ];
   });
 }

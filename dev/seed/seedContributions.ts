@@ -25,6 +25,7 @@ async function attachSampleCertificates(context: ServiceContext, application: Co
 export async function seedContributions(
   context: ServiceContext,
   { id: childId, guardian, startDate }: DemoChild,
+  { isExempt = false } = {},
 ): Promise<void> {
   const guardianContext = { ...context, actor: guardian };
   const application = await createApplication(context, {
@@ -37,7 +38,7 @@ export async function seedContributions(
       daysPerWeek: 5,
       priorDayCount: 58,
       extraDaysReason: "",
-      requestsExemption: false,
+      requestsExemption: isExempt,
     },
   });
   await requestSignatures(context, application.documentId, { signers: [guardian.id] });
@@ -54,7 +55,7 @@ export async function seedContributions(
     decidedOn: startDate,
     startDate,
     endDate: null,
-    isExempt: false,
+    isExempt,
     reason: "",
   });
   if (decisionDocumentId) {

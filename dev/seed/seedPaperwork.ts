@@ -142,8 +142,8 @@ async function seedAgreement(context: ServiceContext, child: DemoChild): Promise
 }
 
 export async function seedPaperwork(demo: DemoFacility): Promise<void> {
-  const [firstChild, secondChild] = demo.children;
-  if (!firstChild || !secondChild) {
+  const [firstChild, secondChild, thirdChild] = demo.children;
+  if (!firstChild || !secondChild || !thirdChild) {
     return;
   }
   const context = buildEarlierContext(demo, demo.context.actor, HISTORY_DAY_COUNT, "17:20");
@@ -155,6 +155,7 @@ export async function seedPaperwork(demo: DemoFacility): Promise<void> {
   }
   if (context.facility.region === "na") {
     await seedContributions(context, firstChild);
+    await seedContributions(context, thirdChild, { isExempt: true });
   }
   await seedSignedRegistration(demo, secondChild, 1, [{ description: "Sans porc" }]);
   await seedAccident(demo, firstChild, REVIEWED_ACCIDENT);
