@@ -13,6 +13,8 @@ import { NotificationBell } from "../notifications/NotificationBell";
 import { SearchButton } from "./manager/SearchButton";
 
 const MIN_TOP_PADDINGS_DP = { phone: 12, wide: 20 };
+/** The estimate uses a mean character width, and a short title can be wider than that. */
+const TITLE_WIDTH_RATIO = 0.92;
 
 interface HomeHeaderProps {
   title: string;
@@ -28,6 +30,7 @@ export function HomeHeader({ title, subtitle, children }: HomeHeaderProps): Reac
   const unreadCount = useHome().data?.notifications.unreadCount ?? 0;
   const { width, onLayout } = useMeasuredWidth();
   const fontScale = Math.min(useWindowDimensions().fontScale, MAX_TOAST_FONT_SCALE);
+  const titleWidth = (width * TITLE_WIDTH_RATIO) / fontScale;
   return (
     <HeaderFrame
       className="w-full max-w-6xl gap-2 self-center px-4"
@@ -37,7 +40,7 @@ export function HomeHeader({ title, subtitle, children }: HomeHeaderProps): Reac
         <View className="flex-1" onLayout={onLayout}>
           <AppText
             role="heading"
-            variant={selectFittingVariant(title, width / fontScale, ["display", "title", "heading", "strong"])}
+            variant={selectFittingVariant(title, titleWidth, ["display", "title", "heading", "strong"])}
             numberOfLines={1}
             maxFontSizeMultiplier={MAX_TOAST_FONT_SCALE}
           >

@@ -8,6 +8,7 @@ import {
 } from "@nidelle/dev/testing/fixtures";
 import { createLogbookItem } from "@nidelle/dev/testing/logbookFixtures";
 import { createAllergy, createDietRestriction, createFlaggedPlate } from "@nidelle/dev/testing/mealFixtures";
+import { createConversation, sendMessage } from "@nidelle/dev/testing/messageFixtures";
 import { createReminder } from "@nidelle/dev/testing/notificationFixtures";
 import { screen, waitFor, within } from "@testing-library/react-native";
 import { launchSignedInApp } from "../../../../jest/device";
@@ -112,6 +113,20 @@ describe("task area", () => {
     await pressButton("2 more tasks");
 
     expect(within(screen.getByLabelText("To do")).getAllByText(/^(Lunch:|Order)/)).toHaveLength(4);
+  });
+
+  it("shows a home provider's third urgent task without a press", async () => {
+    const { manager, managerClient, guardianClient, child } = await createFlaggedPlate(server);
+    await managerClient.patch("/facility").send({ type: "home" }).expect(200);
+    const nap = { childId: child.id, sectionName: "Nap", value: "", at: buildTestInstant("09:30") };
+    await createLogbookItem(managerClient, nap);
+    const conversation = await createConversation(guardianClient, { childId: child.id, memberIds: [manager.id] });
+    await sendMessage(server, guardianClient, { conversationId: conversation.id });
+
+    await launchSignedInApp(server, manager);
+
+    await screen.findByRole("button", { name: /^Sleep check/ });
+    expect(screen.getAllByRole("button", { name: /^(Lunch:|Sleep check|1 unread message)/ })).toHaveLength(3);
   });
 });
 

@@ -21,7 +21,7 @@ import { useHomeTasks } from "../useHomeTasks";
 import { useTaskColumnWidth } from "../useTaskColumnWidth";
 import { useTodayLabel } from "../useTodayLabel";
 import { QuickActions } from "./QuickActions";
-import { TaskArea } from "./TaskArea";
+import { OtherUrgentTasks, TaskArea } from "./TaskArea";
 
 const SINGLE_ROOM_MAX_COLUMN_COUNT = 3;
 /** Below this height at fontScale=1, the tiles are not enlarged and the quick actions scroll with them. */
@@ -74,6 +74,7 @@ export function RoomHome({ home }: { home: Home }): ReactElement {
             <>
               {!hasChildren && <Placeholder {...emptyState} />}
               {!hasTaskColumn && !hasDockedActions && quickActions}
+              {!hasTaskColumn && facility.type === "home" && <OtherUrgentTasks tasks={tasks} />}
               <SetupChecklist home={home} />
             </>
           }

@@ -62,6 +62,13 @@ function UrgentTasks({ tasks, onOpenList }: { tasks: HomeTask[]; onOpenList(): v
   );
 }
 
+/** The tasks to do now that TaskArea only counts. It goes below the tiles, so that they never move. */
+export function OtherUrgentTasks({ tasks }: { tasks: HomeTask[] }): ReactElement | null {
+  const shownCount = tasks[0]?.answers ? 1 : 2;
+  const urgentTasks = tasks.slice(shownCount).filter(({ urgency }) => urgency !== "today" && urgency !== "week");
+  return urgentTasks.length > 0 ? <TaskSections tasks={urgentTasks} /> : null;
+}
+
 /** The two most urgent tasks, and a count of the rest. Its height is fixed, so that the tiles below it never move. */
 export function TaskArea({ tasks }: { tasks: HomeTask[] }): ReactElement {
   const { t } = useTranslation("home");
