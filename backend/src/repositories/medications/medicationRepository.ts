@@ -10,6 +10,7 @@ import {
 } from "@nidelle/contracts";
 import sql, { empty, type Sql } from "sql-template-tag";
 import type { DatabaseClient } from "../../db/databaseClient";
+import { buildOnOrAfterCondition } from "../../db/dateConditions";
 import { formatJsonInstant } from "../../db/jsonValues";
 import { queryPageByKeys } from "../../db/pagination";
 import {
@@ -108,7 +109,7 @@ function buildAccessCondition(scope: AccessScope): Sql {
 }
 
 function buildUnfinishedCondition(date: string): Sql {
-  return sql`(medications.stopped_at IS NULL AND medications.end_date >= ${date})`;
+  return sql`(medications.stopped_at IS NULL AND ${buildOnOrAfterCondition(sql`medications.end_date`, date)})`;
 }
 
 function selectReadableMedications(scope: AccessScope): Sql {
