@@ -172,7 +172,9 @@ it("restricts a guardian who is added after the restriction", async () => {
   expect((await getChildRecord(fixture.managerClient)).pickupRestrictions).toMatchObject([{ userId: body.userId }]);
 });
 
-it("deletes the arrival notifications that a guardian received before the restriction", async () => {
+it("deletes the attendance notifications that a guardian received before the restriction", async () => {
+  await createAuthorization(fixture, OUTING_CAMPAIGN.terms);
+  await createSentSheet(server, fixture);
   await recordArrival();
 
   await createPickupRestriction(fixture, GUARDIAN_NAME);

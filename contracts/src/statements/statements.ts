@@ -87,6 +87,7 @@ export const STATEMENT_FLAGS = [
   "unbooked_days",
   "unsigned_revision",
   "missing_departure",
+  "payer_without_access",
 ] as const;
 export type StatementFlag = (typeof STATEMENT_FLAGS)[number];
 

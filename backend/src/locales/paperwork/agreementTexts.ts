@@ -1,5 +1,7 @@
 import { PAYMENT_FREQUENCY_LABELS } from "@nidelle/contracts";
 
+import type { Facility } from "@nidelle/contracts";
+
 const fr = {
   titles: { na: "Entente de services de garde", eu: "Contrat d’accueil" },
   period: "Durée et horaire",
@@ -11,7 +13,7 @@ const fr = {
   services: {
     program: "Programme éducatif",
     meal: "Repas du midi",
-    snacks: "Collations ou goûter",
+    snacks: "Collations",
     diapers: "Couches et produits d’hygiène",
     outings: "Sorties",
   },
@@ -72,4 +74,11 @@ const en: typeof fr = {
     `${facilityName} agrees to provide the services described above, and ${guardianName} agrees to pay the fees.`,
 };
 
-export const AGREEMENT_TEXTS = { fr, en };
+const FRANCE_TEXTS: typeof fr = {
+  ...fr,
+  services: { ...fr.services, program: "Projet éducatif", meal: "Déjeuner", snacks: "Goûter" },
+};
+
+export function getAgreementTexts({ language, region }: Pick<Facility, "language" | "region">): typeof fr {
+  return language === "fr" && region === "eu" ? FRANCE_TEXTS : { fr, en }[language];
+}

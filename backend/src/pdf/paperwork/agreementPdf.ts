@@ -1,5 +1,5 @@
 import { getCalendarYear, getFullName, isFlatFee, type AgreementTerms, type Child } from "@nidelle/contracts";
-import { AGREEMENT_TEXTS } from "../../locales/paperwork/agreementTexts";
+import { getAgreementTexts } from "../../locales/paperwork/agreementTexts";
 import { PAPERWORK_TEXTS } from "../../locales/paperwork/paperworkTexts";
 import {
   buildChildBlocks,
@@ -17,7 +17,7 @@ export function buildAgreementPdfContent(
   terms: AgreementTerms,
 ): PdfContent {
   const { facility } = context;
-  const texts = AGREEMENT_TEXTS[facility.language];
+  const texts = getAgreementTexts(facility);
   const labels = PAPERWORK_TEXTS[facility.language];
   const { formatDate, formatClockTime } = createPdfFormatters(context);
   const years = new Set([terms.startDate, terms.endDate].map(getCalendarYear));

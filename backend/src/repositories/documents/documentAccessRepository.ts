@@ -32,7 +32,7 @@ function buildGuardianOwnerCondition(scope: AccessScope): Sql {
 }
 
 /** True when the outer query's row of `documents` tells where its child is, or when. */
-const REVEALS_ATTENDANCE = sql`(documents.kind = 'attendance_sheet' OR EXISTS (
+export const REVEALS_ATTENDANCE = sql`(documents.kind = 'attendance_sheet' OR EXISTS (
   SELECT FROM authorizations WHERE authorizations.document_id = documents.id AND authorizations.kind = 'outing'))`;
 
 const IS_SIGNED_ACCIDENT_REPORT = sql`(documents.kind = 'accident' AND EXISTS (

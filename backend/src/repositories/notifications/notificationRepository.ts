@@ -1,16 +1,11 @@
-import type {
-  AppNotification,
-  Language,
-  NotificationCategory,
-  NotificationText,
-  UnreadEmailTopic,
-} from "@nidelle/contracts";
+import type { AppNotification, Language, NotificationText, UnreadEmailTopic } from "@nidelle/contracts";
 import sql, { type Sql } from "sql-template-tag";
 import type { DatabaseClient } from "../../db/databaseClient";
 import { selectChildAccess } from "../children/accessRepository";
 import { buildUnnest, buildUuidArray } from "../../db/unnest";
 import { buildAlertClosure } from "./roomAlertRepository";
 import { selectRestrictedGuardianIds } from "../children/restrictedAccessRepository";
+import { REVEALS_ATTENDANCE } from "../documents/documentAccessRepository";
 
 export interface NotificationRow extends Omit<AppNotification, "pushText"> {
   facilityId: string;
@@ -179,14 +174,16 @@ export function deleteNotifications(
     DELETE FROM notifications WHERE ${buildCauseCondition(collapseKey, filter)} RETURNING id, user_id`);
 }
 
-export async function deleteChildNotifications(
+export async function deleteAttendanceNotifications(
   db: DatabaseClient,
   userId: string,
   childId: string,
-  categories: NotificationCategory[],
 ): Promise<void> {
   await db.executeStatement(sql`
-    DELETE FROM notifications WHERE user_id = ${userId} AND child_id = ${childId} AND category = ANY(${categories})`);
+    DELETE FROM notifications
+    WHERE user_id = ${userId} AND child_id = ${childId} AND (
+      category IN ('attendance', 'absences') OR target #>> '{params,documentId}' IN (
+        SELECT id::text FROM documents WHERE child_id = ${childId} AND ${REVEALS_ATTENDANCE}))`);
 }
 
 export async function deleteNotificationsBefore(db: DatabaseClient, cutoffTime: Date): Promise<void> {

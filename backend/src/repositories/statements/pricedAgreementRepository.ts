@@ -21,6 +21,8 @@ export interface AgreementRow extends PricedAgreement {
   /** When true, `terms` are the last ones that the guardian signed. */
   isSigned: boolean;
   hasUnsignedRevision: boolean;
+  /** False when the payer is deactivated, or is no longer a guardian of the child. */
+  isPayerGuardian: boolean;
 }
 
 const AGREEMENT_RECORDS = sql`(SELECT *, guardian_id AS payer_id FROM agreements) AS records`;
@@ -40,7 +42,11 @@ export function listAgreements(
 ): Promise<AgreementRow[]> {
   return db.queryRows(sql`
     SELECT records.id AS agreement_id, ${ACCOUNT_COLUMNS}, terms, is_signed, has_unsigned_revision,
-      ${EXEMPT_PERIODS} AS exempt_periods
+      ${EXEMPT_PERIODS} AS exempt_periods,
+      EXISTS (
+        SELECT FROM guardianships JOIN users ON users.id = user_id
+        WHERE child_id = records.child_id AND user_id = records.payer_id AND users.status <> 'deactivated'
+      ) AS is_payer_guardian
     FROM (
       SELECT agreements.id, agreements.facility_id, agreements.child_id, guardian_id AS payer_id,
         coalesce(signed.terms, agreements.terms) AS terms, signed.terms IS NOT NULL AS is_signed,

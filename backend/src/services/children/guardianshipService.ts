@@ -21,6 +21,7 @@ import { publishResync } from "../operations/realtimeService";
 import type { ServiceContext } from "../serviceContext";
 import * as userService from "../facility/userService";
 import { linkRestrictedGuardians } from "./restrictedGuardianService";
+import { withdrawGuardianReports } from "./guardianReportService";
 
 async function getGuardianship(context: ServiceContext, guardianshipId: string): Promise<Guardianship> {
   const guardianship = await guardianshipRepository.findGuardianship(context.db, context.facility.id, guardianshipId);
@@ -126,5 +127,6 @@ export async function deleteGuardianship(context: ServiceContext, guardianshipId
   const guardianship = await lockRecordForWrite(context, guardianshipId, getGuardianship);
   await guardianshipRepository.deleteGuardianship(context.db, guardianshipId);
   await recordGuardianshipChanges(context, "guardianship.deleted", [guardianship]);
+  await withdrawGuardianReports(context, guardianship.userId, guardianship.childId);
   await refreshAuthorizationSigners(context, [guardianship.childId]);
 }

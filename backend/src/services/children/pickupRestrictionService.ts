@@ -13,7 +13,7 @@ import { recordAuditEvent } from "../privacy/auditService";
 import * as guardianshipService from "./guardianshipService";
 import { publishResourceChange, publishResync } from "../operations/realtimeService";
 import type { ServiceContext } from "../serviceContext";
-import { linkRestrictedGuardians, revokeAttendanceCopies } from "./restrictedGuardianService";
+import { linkRestrictedGuardians, applyGuardianRestriction } from "./restrictedGuardianService";
 import { refreshAuthorizationSigners } from "../documents/authorizationService";
 
 async function getRestriction(context: ServiceContext, restrictionId: string): Promise<PickupRestriction> {
@@ -49,7 +49,7 @@ export async function createRestriction(
   const restriction = await pickupRestrictionRepository.insertRestriction(context.db, context.facility.id, input);
   await recordRestrictionChange(context, "pickup_restriction.created", restriction);
   if (restriction.userId) {
-    await revokeAttendanceCopies(context, restriction.userId, restriction.childId);
+    await applyGuardianRestriction(context, restriction.userId, restriction.childId);
   }
   await linkRestrictedGuardians(context, [restriction.childId]);
   return getRestriction(context, restriction.id);

@@ -7,10 +7,16 @@ import { enqueueFileDeletion } from "../media/mediaFileService";
 import { publishResync } from "../operations/realtimeService";
 import type { ServiceContext } from "../serviceContext";
 import { refreshAuthorizationSigners } from "../documents/authorizationService";
+import { withdrawGuardianReports } from "./guardianReportService";
 
-/** Deletes the copies of attendance data, and the outing requests, that the guardian received before the restriction. */
-export async function revokeAttendanceCopies(context: ServiceContext, userId: string, childId: string): Promise<void> {
-  await notificationRepository.deleteChildNotifications(context.db, userId, childId, ["attendance", "absences"]);
+/** Ends what remains from before the restriction: reports, copies of attendance data and outing requests. */
+export async function applyGuardianRestriction(
+  context: ServiceContext,
+  userId: string,
+  childId: string,
+): Promise<void> {
+  await withdrawGuardianReports(context, userId, childId);
+  await notificationRepository.deleteAttendanceNotifications(context.db, userId, childId);
   await enqueueFileDeletion(context, await archiveRepository.deleteOwnArchive(context.db, userId, childId));
   await refreshAuthorizationSigners(context, [childId]);
   await publishResync(context, [userId]);
@@ -28,7 +34,7 @@ export async function linkRestrictedGuardians(context: ServiceContext, childIds:
     );
     if (guardian) {
       await pickupRestrictionRepository.setRestrictionUserId(context.db, restriction.id, guardian.id);
-      await revokeAttendanceCopies(context, guardian.id, restriction.childId);
+      await applyGuardianRestriction(context, guardian.id, restriction.childId);
     }
   }
 }

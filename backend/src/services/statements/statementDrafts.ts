@@ -94,6 +94,7 @@ function buildFeeDrafts(childMonth: ChildMonth): Draft[] {
       // An hourly fee charges such a visit as time outside the contract.
       unbooked_days: hasUnbookedVisit && agreement.terms.feeUnit !== "hour",
       unsigned_revision: agreement.hasUnsignedRevision,
+      payer_without_access: !agreement.isPayerGuardian,
       missing_departure: openVisitDates.some((date) => date < today),
     };
     const flags = STATEMENT_FLAGS.filter((flag) => conditions[flag]);

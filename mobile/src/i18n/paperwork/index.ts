@@ -14,6 +14,7 @@ export const paperwork: Translations<typeof fr> = {
       retractQuestion: "Retirer cette déclaration ?",
       empty: "Aucune déclaration d’accident",
       emptyHint: "Un avis est envoyé aux parents dès qu’une déclaration est enregistrée.",
+      dose: { title: "Dose notée dans une déclaration d’accident : {{time}}, {{name}}" },
       outboxEntry: "Déclaration d’accident · {{name}}",
       unsentCount_one: "{{count}} déclaration d’accident non envoyée",
       unsentCount_other: "{{count}} déclarations d’accident non envoyées",

@@ -74,6 +74,7 @@ export const en: typeof fr = {
       media: "Photos and videos, including group photos in which the child is tagged",
       dailyRecords: "Logbook, conversations, observations and portraits",
       profile: "Allergies, diets, contacts and parents’ access",
+      statements: "Unissued statements: those months can no longer be billed",
       documents: "Unsigned documents, archives and PDF registers that cover several children",
     },
     retainedItems: {

@@ -85,6 +85,7 @@ export const fr = {
       media: "Photos et vidéos, y compris les photos de groupe où l’enfant est identifié",
       dailyRecords: "Journal de bord, conversations, observations et portraits",
       profile: "Allergies, régimes, contacts et accès des parents",
+      statements: "Relevés non émis : ces mois ne pourront plus être facturés",
       documents: "Documents non signés, archives et registres PDF couvrant plusieurs enfants",
     },
     retainedItems: {

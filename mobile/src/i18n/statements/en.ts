@@ -33,6 +33,7 @@ export const en: typeof fr = {
     unbooked_days: "Unbooked day",
     unsigned_revision: "Unsigned change",
     missing_departure: "Missing departure",
+    payer_without_access: "Parent with no access",
   },
   flagHints: {
     no_signed_agreement: "The amount will be calculated once the parent has signed an agreement for this month.",
@@ -42,6 +43,8 @@ export const en: typeof fr = {
     uncovered_days: "No signed agreement covers some of this month’s days of care. They are not charged.",
     unbooked_days: "The child came on a day that the agreement does not book. To charge it, add a line.",
     unsigned_revision: "The parent has not signed the latest change. The amount follows the signed version.",
+    payer_without_access:
+      "This parent no longer has access, and will not receive this statement. If they still pay, give them the PDF.",
     missing_departure: "A departure was not recorded. The hours of that visit are not counted.",
   },
   figures: {

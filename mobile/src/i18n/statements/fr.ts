@@ -32,6 +32,7 @@ export const fr = {
     unbooked_days: "Présence non réservée",
     unsigned_revision: "Modification non signée",
     missing_departure: "Départ manquant",
+    payer_without_access: "Parent sans accès",
   },
   flagHints: {
     no_signed_agreement: "Le montant sera calculé dès que le parent aura signé une entente pour ce mois.",
@@ -42,6 +43,8 @@ export const fr = {
       "Des jours de garde de ce mois ne sont couverts par aucune entente signée. Ils ne sont pas facturés.",
     unbooked_days: "L’enfant est venu un jour qui n’était pas réservé. Pour le facturer, ajoutez une ligne.",
     unsigned_revision: "Le parent n’a pas signé la dernière modification. Le montant suit la version signée.",
+    payer_without_access:
+      "Ce parent n’a plus accès au dossier et ne recevra pas ce relevé. S’il paie toujours, remettez-lui le PDF.",
     missing_departure: "Un départ n’a pas été noté. Les heures de cette présence ne sont pas comptées.",
   },
   figures: {
