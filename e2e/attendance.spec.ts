@@ -147,7 +147,7 @@ test("Attendance shows eight rooms of five children on a computer", async ({ pag
   await expect(page.getByRole("button", { name: /^Arrival, .* Renardeaux$/ }).nth(4)).toBeInViewport({ ratio: 1 });
 });
 
-test("the session survives a reload on an inner screen", async ({ page, server }) => {
+test("the session persists across a reload on an inner screen", async ({ page, server }) => {
   await submitLogin(page, (await createEnrolledChild(server)).manager.email);
   await openTab(page, "Children");
 

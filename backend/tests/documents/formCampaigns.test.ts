@@ -63,7 +63,7 @@ describe("authorization", () => {
     ]);
   });
 
-  it("tells a family that has signed of a change", async () => {
+  it("notifies a family that has signed of a change", async () => {
     const { id } = await deliverCampaign();
     await signOwnAuthorization();
 
@@ -140,7 +140,7 @@ describe("authorization", () => {
     ]);
   });
 
-  it("cancels a signed authorization too, and tells the family", async () => {
+  it("cancels a signed authorization too, and notifies the family", async () => {
     const { id } = await deliverCampaign();
     await signOwnAuthorization();
 

@@ -200,7 +200,7 @@ describe("follow-up", () => {
     expect(await listNotificationTitles(fixture.guardianClient)).toEqual(["Document changed: new version to sign"]);
   });
 
-  it("tells the readers of a shared policy that it changed", async () => {
+  it("notifies the readers of a shared policy that it changed", async () => {
     const { documentId } = await createCampaign(fixture, { needsSignature: false });
 
     await replaceFile(documentId);

@@ -94,7 +94,7 @@ describe("a change after the meal", () => {
     expect(await listUrgentTitles(educatorClient)).toEqual([]);
   });
 
-  it("tells staff when today's meal turns out to contain the child's allergen", async () => {
+  it("notifies staff when today's meal is changed to contain the child's allergen", async () => {
     const fixture = await createFlaggedPlate(server);
     const meal = await createMeal(fixture.managerClient, { allergens: [], absentAllergens: ["Peanuts"] });
     await sendMealCheck({ ...fixture, meal }).expect(201);

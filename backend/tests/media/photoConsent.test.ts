@@ -148,7 +148,7 @@ describe("a child with two guardians", () => {
   });
 });
 
-it("tells the uploader which children lack consent", async () => {
+it("reports to the uploader which children lack consent", async () => {
   const { educatorClient, child, guardian } = await createTwoFamilies(server);
   await grantPhotoConsent(server, child.id, guardian.id);
 

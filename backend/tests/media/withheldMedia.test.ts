@@ -91,7 +91,7 @@ describe.each([
     expectError(response, 422, "MEDIA_OTHER_CHILD_UNTAGGED");
   });
 
-  it("tells staff who cannot see it for lack of consent", async () => {
+  it("reports to staff who cannot see it for lack of consent", async () => {
     const fixture = await createTwoFamilies(server);
     const { educatorClient, child, otherChild, guardian } = fixture;
     await grantPhotoConsent(server, child.id, guardian.id);

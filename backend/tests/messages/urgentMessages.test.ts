@@ -65,7 +65,7 @@ it("is refused in a conversation with no guardian", async () => {
 });
 
 describe("while it is unread", () => {
-  it("tells the sender nothing before 5 minutes", async () => {
+  it("does not notify the sender before 5 minutes", async () => {
     const { educatorClient } = await createUrgentMessage();
 
     await runEscalationJob("10:04");

@@ -125,7 +125,7 @@ describe("an answer to an alert", () => {
     ]);
   });
 
-  it("with an arrival tells a restricted guardian nothing", async () => {
+  it("with an arrival notifies a restricted guardian nothing", async () => {
     await createPickupRestriction(fixture, "Marc Gagné");
 
     await createAttendanceEvent(educatorClient, { childId: child.id });
@@ -134,7 +134,7 @@ describe("an answer to an alert", () => {
   });
 });
 
-it("tells the other guardian of an absence with no email when no alert was sent", async () => {
+it("notifies the other guardian of an absence with no email when no alert was sent", async () => {
   await reportAbsence();
 
   expect(await listNotifications(otherGuardianClient)).toMatchObject([{ title: "Reported absent", isUrgent: false }]);

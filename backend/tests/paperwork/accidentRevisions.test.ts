@@ -82,7 +82,7 @@ describe("retraction", () => {
 });
 
 describe("archiving", () => {
-  it("tells a family that has not signed", async () => {
+  it("notifies a family that has not signed", async () => {
     const { id } = await createAccidentReport(fixture, { injury: "Fracture" });
 
     await fixture.managerClient.post(`/accident-reports/${id}/archive`).expect(204);

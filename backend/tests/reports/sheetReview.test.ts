@@ -108,7 +108,7 @@ describe("a booked half day", () => {
     expect((await getSheetOverview(fixture)).longHalfDays).toMatchObject(expectedDays);
   });
 
-  it("has a legend that says that ½ is the booking", async () => {
+  it("has a legend that defines ½ as the booking", async () => {
     const fixture = await createSibling({ schedule: { monday: "half" } });
 
     const { id } = await generateSheet(fixture);

@@ -38,7 +38,7 @@ describe("a room's tablet", () => {
     expect(await listAlerts(tablet)).toMatchObject([{ body: expect.stringContaining("Marc Roy") }]);
   });
 
-  it("is told to refetch its alerts", async () => {
+  it("receives a frame to refetch its alerts", async () => {
     const tablet = await createTablet();
     const socket = await openSocket(server, tablet.tabletClient);
 

@@ -31,15 +31,13 @@ function getDayWeight({ scheduledLength, visits }: ChildDay): number {
   if (visits.length === 0) {
     return 0;
   }
-  const durationMs = sumValues(visits, (visit) => getVisitDurationMs(visit));
+  const durationMs = sumValues(visits, getVisitDurationMs);
   return durationMs > MAX_HALF_DAY_DURATION_MS ? DAY_WEIGHTS.full : DAY_WEIGHTS.half;
 }
 
 function countUsedDays(days: ChildDay[], from: string): number {
-  return sumValues(
-    days.filter(({ date }) => date >= from),
-    (day) => getDayWeight(day),
-  );
+  const countedDays = days.filter(({ date }) => date >= from);
+  return sumValues(countedDays, getDayWeight);
 }
 
 function clampToPeriod(date: string, { startDate, endDate }: ContributionDecision): string {

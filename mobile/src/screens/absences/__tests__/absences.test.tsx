@@ -51,7 +51,7 @@ describe("absences", () => {
     expect(await screen.findByText("Cancelled")).toBeOnTheScreen();
   });
 
-  it("tells a guardian that the extension of an approved absence is a new request", async () => {
+  it("shows a guardian that the extension of an approved absence is a new request", async () => {
     const { guardian, guardianClient, managerClient, child } = await createEnrolledChild(server);
     const { id } = await createAbsence(guardianClient, { childId: child.id });
     await managerClient.patch(`/absences/${id}`).send({ status: "approved" });

@@ -82,7 +82,7 @@ it("cancels a planned change", async () => {
   expect((await getStoredChild(fixture)).enrollments).toHaveLength(1);
 });
 
-it("adds a similar child only after the manager says that it is another child", async () => {
+it("adds a similar child only after the manager confirms that it is another child", async () => {
   const { managerClient, child } = await launchWithChild();
   await openTab("Children");
   await pressButton("Add a child");

@@ -26,7 +26,7 @@ async function previewPendingDocument() {
 }
 
 describe("preview", () => {
-  it("says that a PDF is not ready, and shows it once storage returns", async () => {
+  it("reports that a PDF is not ready, and shows it once storage returns", async () => {
     const fixture = await createEnrolledChild(server);
     await server.setStorageAvailable(false);
     const { title } = await createAuthorization(fixture);

@@ -101,7 +101,7 @@ it("deletes an archive", async () => {
   expect(await screen.findByText("Everything in one file")).toBeOnTheScreen();
 });
 
-it("tells a guardian on Home when the access to a departed child ends", async () => {
+it("shows a guardian on Home when the access to a departed child ends", async () => {
   const { guardian } = await createDepartedChild(server);
 
   await launchSignedInApp(server, guardian);

@@ -109,7 +109,7 @@ describe("an educator", () => {
     await waitForStoredRoom(fixture, { name: "Hiboux", childCount: 1 });
   });
 
-  it("says offline that the group is in the yard", async () => {
+  it("shows offline that the group is in the yard", async () => {
     const fixture = await createStaffedRoom();
     const device = await launchSignedInApp(server, fixture.educator);
     await pressButton("Ratio 1:1");
