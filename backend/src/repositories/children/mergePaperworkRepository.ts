@@ -17,26 +17,28 @@ export interface HouseholdForm {
   period: { startDate: string; endDate: string } | null;
 }
 
-function selectUndatedForms(table: Sql): Sql {
+function selectUndatedForms(table: Sql, childIds: Sql): Sql {
   return sql`
     SELECT id, guardian_id, document_id, NULL, EXISTS (
       SELECT FROM document_signers AS signers
       WHERE signers.document_id = records.document_id AND user_id = guardian_id AND signed_at IS NOT NULL)
-    FROM ${table} AS records`;
+    FROM ${table} AS records WHERE child_id IN (${childIds})`;
 }
 
 /** In order of precedence: signed before unsigned, then the retained child's. */
 export function listCurrentForms(db: DatabaseClient, { childId, duplicateId }: MergeIds): Promise<HouseholdForm[]> {
+  const childIds = sql`${childId}, ${duplicateId}`;
   return db.queryRows(sql`
     SELECT forms.id, child_id, guardian_id, kind, title, is_signed, period
     FROM (
       SELECT agreements.id, guardian_id, document_id, coalesce(${SIGNED_TERMS}, terms) AS period,
         ${SIGNED_TERMS} IS NOT NULL AS is_signed
       FROM agreements JOIN documents ON documents.id = agreements.document_id
-      UNION ALL ${selectUndatedForms(sql`registrations`)}
-      UNION ALL ${selectUndatedForms(sql`contribution_applications`)}
+      WHERE agreements.child_id IN (${childIds})
+      UNION ALL ${selectUndatedForms(sql`registrations`, childIds)}
+      UNION ALL ${selectUndatedForms(sql`contribution_applications`, childIds)}
     ) AS forms JOIN documents ON documents.id = forms.document_id
-    WHERE child_id IN (${childId}, ${duplicateId}) AND archived_at IS NULL
+    WHERE archived_at IS NULL
     ORDER BY is_signed DESC, child_id <> ${childId}, sequence_number`);
 }
 
