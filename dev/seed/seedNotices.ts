@@ -3,7 +3,7 @@ import { buildPastContext, type DemoFacility } from "./demoFacility";
 import { resolveDemoTime } from "./demoTime";
 
 const NOTICES = [
-  { kind: "note", note: "Nuit courte, debout depuis 5 h. Sa doudou est dans le sac." },
+  { kind: "note", note: "Nuit courte, debout depuis 5 h. Sa peluche est dans le sac." },
   { kind: "early_departure", time: "15:45", note: "Rendez-vous chez le dentiste." },
   { kind: "pickup", pickupName: "Josée Lavoie", time: "16:30", note: "C’est sa marraine." },
 ] as const;

@@ -1,7 +1,7 @@
-import { getMedicationStatus } from "@nidelle/contracts";
+import { getMedicationRestriction, getMedicationStatus } from "@nidelle/contracts";
 import { useTranslation } from "react-i18next";
 import { useCachedMedications, useScheduledMedications } from "../../api/medications";
-import { useSession } from "../../auth/useSession";
+import { useSession, useToday } from "../../auth/useSession";
 import { useFormatters } from "../../i18n/useFormatters";
 import { useCurrentTime } from "../../runtime/useCurrentTime";
 import type { TileMark } from "../children/tileMark";
@@ -12,7 +12,10 @@ export function useMedicationMarks(childIds: string[]): TileMark[] {
   const { formatClockTime } = useFormatters();
   const { timezone } = useSession().facility;
   const currentTime = useCurrentTime();
-  const asNeededMedications = useCachedMedications()?.filter(({ doseTimes }) => doseTimes.length === 0) ?? [];
+  const today = useToday();
+  const asNeededMedications = (useCachedMedications() ?? [])
+    .filter(({ doseTimes }) => doseTimes.length === 0)
+    .filter((medication) => medication.isRescue || !getMedicationRestriction(medication, today));
   const doses = useScheduledMedications().flatMap((medication) => {
     const status = getMedicationStatus(medication, currentTime, timezone);
     return status.kind === "due" || status.kind === "upcoming"

@@ -16,7 +16,7 @@ const fr = {
   dose: {
     counted:
       "Un médicament nommé ici compte comme une dose donnée à l’heure de l’accident. S’il n’a pas été donné, retirez son nom.",
-    title: "Dose notée dans un rapport d’accident : {{time}}, {{name}}",
+    title: "Dose notée lors d’un accident : {{time}}, {{name}}",
     unregistered: "Cette dose compte dans les limites, mais n’est pas encore au registre.",
     openMedication: "Ouvrir {{name}}",
     register: "Inscrire cette dose au registre",

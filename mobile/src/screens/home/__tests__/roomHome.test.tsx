@@ -9,6 +9,7 @@ import {
 import { createLogbookItem } from "@nidelle/dev/testing/logbookFixtures";
 import { createAllergy, createDietRestriction, createFlaggedPlate } from "@nidelle/dev/testing/mealFixtures";
 import { createConversation, sendMessage } from "@nidelle/dev/testing/messageFixtures";
+import { createMedication, createSignedMedication } from "@nidelle/dev/testing/medicationFixtures";
 import { createReminder } from "@nidelle/dev/testing/notificationFixtures";
 import { screen, waitFor, within } from "@testing-library/react-native";
 import { launchSignedInApp } from "../../../../jest/device";
@@ -41,6 +42,16 @@ describe("tiles", () => {
     await launchSignedInApp(server, educator);
 
     expect(within(await findChildTile("Allergy: Protéines de lait de vache")).getByText("Milk")).toBeOnTheScreen();
+  });
+
+  it("does not name an as-needed medication that is not authorized", async () => {
+    const fixture = await createEnrolledChild(server);
+    await createMedication(fixture, { name: "Advil" });
+    await createSignedMedication(fixture, { name: "Tempra" });
+
+    await launchSignedInApp(server, fixture.educator);
+
+    expect(await findChildTile(/Tempra/)).not.toHaveTextContent(/Advil/);
   });
 
   it("distinguishes two children with one first name", async () => {
