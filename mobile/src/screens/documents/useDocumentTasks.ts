@@ -16,7 +16,7 @@ export function useDocumentTasks({ documents: { pendingSignatures, unsignedCount
   const accidentTasks: HomeTasks = pendingSignatures.map(
     ({ title, ownerName, source }) =>
       source?.screen === "AccidentReport" && {
-        urgency: "now",
+        urgency: "safety",
         icon: "bandage",
         tone: "warning",
         title,
