@@ -7,7 +7,7 @@ import {
   uploadDocument,
   uploadDocumentFile,
 } from "@nidelle/dev/testing/documentFixtures";
-import { createChild, createEnrolledChild, createUserClient } from "@nidelle/dev/testing/fixtures";
+import { createChild, createEnrolledChild, createUserClient, getSuccessBody } from "@nidelle/dev/testing/fixtures";
 import { PHOTO_FILE } from "@nidelle/dev/testing/mediaFixtures";
 import { listNotifications } from "@nidelle/dev/testing/notificationFixtures";
 import { createAccidentReport } from "@nidelle/dev/testing/paperworkFixtures";
@@ -231,7 +231,12 @@ describe("concurrent signatures", () => {
     });
     const writeFile = vi.spyOn(fileStorage, "writeFile");
 
-    await Promise.all(clients.map((client) => signDocument(client, id)));
+    const signatures = [];
+    for (const client of clients) {
+      signatures.push(getSuccessBody(sendSignature(client, id)));
+      await waitUntil(async () => (await countSignatures(id)) === signatures.length);
+    }
+    await Promise.all(signatures);
 
     const imageCount = clients.length;
     expect(writeFile.mock.calls.length - imageCount).toBeLessThanOrEqual(2);
