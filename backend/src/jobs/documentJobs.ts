@@ -3,6 +3,7 @@ import { DELIVER_CAMPAIGN_JOB, refreshCampaigns } from "../services/documents/ca
 import * as pendingFileService from "../services/documents/pendingFileService";
 import { runForEachFacility } from "../services/facility/facilityJobService";
 import { REQUEST_MISSING_ITEMS_JOB, runRequestJob } from "../services/paperwork/completeness/childFileService";
+import { applySignedRegistration } from "../services/paperwork/signedRegistrationService";
 import type { JobDefinition } from "./jobDefinition";
 
 export const documentJobs: JobDefinition[] = [
@@ -19,4 +20,5 @@ export const documentJobs: JobDefinition[] = [
     runJob: (context) => runForEachFacility(context, refreshCampaigns),
   },
   { name: REQUEST_MISSING_ITEMS_JOB, capacityClass: "bulk", runJob: runRequestJob },
+  { name: "applySignedRegistration", capacityClass: "bulk", runJob: applySignedRegistration },
 ];
