@@ -7,6 +7,7 @@ import {
   listMealParts,
   matchAllergens,
   normalizeText,
+  type Facility,
   type Meal,
   type MealAnswers,
   type MealCheck,
@@ -31,14 +32,14 @@ interface MealEdit {
 }
 
 /** A late check shows that the meal was served late. */
-export function isMealOver(
-  { clock, facility }: FacilityContext,
-  meal: Meal,
-  check?: Pick<MealCheck, "checkedAt">,
-): boolean {
+export function getMealEndTime(facility: Facility, meal: Meal, check?: Pick<MealCheck, "checkedAt">): Date {
   const startAt = buildInstant(meal.date, meal.time, facility.timezone);
   const startTimeMs = Math.max(Date.parse(startAt), Date.parse(check?.checkedAt ?? startAt));
-  return clock.getCurrentTime().getTime() > startTimeMs + MEAL_DURATION_MS;
+  return new Date(startTimeMs + MEAL_DURATION_MS);
+}
+
+export function isMealOver(context: FacilityContext, meal: Meal, check?: Pick<MealCheck, "checkedAt">): boolean {
+  return context.clock.getCurrentTime() > getMealEndTime(context.facility, meal, check);
 }
 
 /** Returns the answers that a change of text invalidates. What was declared present remains so. */

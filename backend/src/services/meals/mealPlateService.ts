@@ -8,9 +8,9 @@ import {
   type Page,
 } from "@nidelle/contracts";
 import * as mealCheckRepository from "../../repositories/meals/mealCheckRepository";
-import * as safetyProfileRepository from "../../repositories/meals/safetyProfileRepository";
 import { listChildDays } from "../attendance/childDayService";
 import type { ServiceContext } from "../serviceContext";
+import { listMealProfiles } from "./dietaryHistoryService";
 import { getMeal } from "./mealService";
 
 function buildPlateScope(context: ServiceContext): mealCheckRepository.PlateScope {
@@ -38,8 +38,8 @@ async function loadMealService(
   const meal = await getMeal(context, mealId);
   const locations = await listLocations(context, meal.date);
   const childIds = locations.map((location) => location.childId);
-  const profiles = await safetyProfileRepository.listProfiles(db, childIds);
   const checks = await mealCheckRepository.listLatestChecks(db, buildPlateScope(context), [mealId]);
+  const profiles = await listMealProfiles(context, meal, childIds, checks);
   return { locations, plates: buildMealPlates({ meal, today, locations, profiles, checks }) };
 }
 
