@@ -45,6 +45,37 @@ describe("a medication in an accident report's first aid", () => {
     expect(await listDoseInstants(fixture)).toEqual([]);
   });
 
+  it.each([
+    "No Tylenol",
+    "Glace, pas de Tylenol",
+    "Pas d’Advil ni de Tylenol",
+    "No Advil or Tylenol given",
+    "Did not give any Tylenol",
+    "Glace. Tylenol non administré.",
+  ])("does not count when the text is the negation %j", async (firstAid) => {
+    const fixture = await createTreatment(server);
+
+    await reportAccident(fixture, firstAid);
+
+    expect(await listDoseInstants(fixture)).toEqual([]);
+  });
+
+  it.each([
+    "No fever, Tylenol 5 ml",
+    "Pas de glace Tylenol 5 ml",
+    "Ne pleure pas Tylenol donné",
+    "Ice? No. Tylenol 5 ml",
+    "No Advil but Tylenol",
+    "No Tylenol until 10:40",
+    "Gave Tylenol not used ice",
+  ])("counts despite the negation in %j", async (firstAid) => {
+    const fixture = await createTreatment(server);
+
+    await reportAccident(fixture, firstAid);
+
+    expect(await listDoseInstants(fixture)).toEqual([buildTestInstant("10:30")]);
+  });
+
   it("counts once when the register already has the dose", async () => {
     const fixture = await createTreatment(server);
     await createDose(fixture.educatorClient, fixture.medication);

@@ -1,4 +1,5 @@
 import { normalizeText } from "../common";
+import { removeNegatedNames } from "./negations";
 
 const KNOWN_INGREDIENTS = [
   "acetaminophen",
@@ -40,11 +41,11 @@ export function buildIngredientKeys(name: string, activeIngredient: string): str
 
 /** Returns the known ingredients that free text names, and every key of each of `medications` that it names. */
 export function listNamedIngredientKeys(text: string, medications: { ingredientKeys: string[] }[]): string[] {
-  const paddedText = ` ${normalizeText(text)} `;
+  const paddedText = ` ${removeNegatedNames(text)} `;
   const medicationKeys = medications.flatMap(({ ingredientKeys }) =>
     ingredientKeys.some((key) => paddedText.includes(` ${key} `)) ? ingredientKeys : [],
   );
-  return [...new Set([...listKnownIngredients(text), ...medicationKeys])];
+  return [...new Set([...listKnownIngredients(paddedText), ...medicationKeys])];
 }
 
 export function hasRescueIngredient(ingredientKeys: string[]): boolean {
