@@ -1,7 +1,6 @@
 -- Access rules identify a restricted guardian by user_id. Link the restrictions that only name one.
 CREATE FUNCTION pg_temp.list_name_words(name text) RETURNS text[] LANGUAGE sql IMMUTABLE
-RETURN regexp_split_to_array(
-  lower(translate(trim(name), 'ÀÂÇÉÈÊËÎÏÔÙÛÜàâçéèêëîïôùûü', 'AACEEEEIIOUUUaaceeeeiiouuu')), '[\s,.''’-]+');
+RETURN array_remove(regexp_split_to_array(lower(unaccent(normalize(name, NFKC))), '[[:space:][:punct:]]+'), '');
 
 UPDATE pickup_restrictions AS restrictions SET user_id = users.id
 FROM guardianships JOIN users ON users.id = guardianships.user_id

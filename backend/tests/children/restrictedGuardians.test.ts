@@ -172,6 +172,14 @@ it("restricts a guardian who is added after the restriction", async () => {
   expect((await getChildRecord(fixture.managerClient)).pickupRestrictions).toMatchObject([{ userId: body.userId }]);
 });
 
+it("restricts a guardian whose name a manager corrects to a restricted one", async () => {
+  await createPickupRestriction(fixture, "Marc Gagnon");
+
+  await fixture.managerClient.patch(`/users/${restrictedClient.session.user.id}`).send({ name: "Marc Gagnon" });
+
+  expect(await getChildRecord()).toMatchObject({ isAttendanceHidden: true });
+});
+
 it("deletes the attendance notifications that a guardian received before the restriction", async () => {
   await createAuthorization(fixture, OUTING_CAMPAIGN.terms);
   await createSentSheet(server, fixture);

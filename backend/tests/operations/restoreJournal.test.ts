@@ -1,5 +1,6 @@
 // Each case has its own facility. All of them share one backup and one restore.
 
+import { createAbsence } from "@nidelle/dev/testing/absenceFixtures";
 import { enableTotp, postUserLogin } from "@nidelle/dev/testing/accountFixtures";
 import { TEST_PASSWORD } from "@nidelle/dev/testing/constants";
 import { createSignedAuthorization } from "@nidelle/dev/testing/documentFixtures";
@@ -124,6 +125,24 @@ const CASES = [
         .send({ childId: child.id, userId: guardian.id, name: "Marc Roy", endsGuardianship: true }),
     readResult: getRestoredChild,
     expected: { guardianships: [], pickupRestrictions: [{ name: "Marc Roy" }] },
+  },
+  {
+    change: "the correction of a restriction's name to a guardian's",
+    createRecord: async ({ managerClient, child }) =>
+      (await managerClient.post("/pickup-restrictions").send({ childId: child.id, name: "Marc Roy" })).body,
+    applyChange: ({ managerClient, guardian }, { id }) =>
+      managerClient.patch(`/pickup-restrictions/${id}`).send({ name: guardian.name }),
+    readResult: ({ guardian, child }) => getRestoredBody(guardian, `/children/${child.id}`),
+    expected: { isAttendanceHidden: true },
+  },
+  {
+    change: "a restriction that cancels the guardian's absence request",
+    createRecord: ({ guardianClient, child }) =>
+      createAbsence(guardianClient, { childId: child.id, from: "2027-03-11", to: "2027-03-11", kind: "vacation" }),
+    applyChange: ({ managerClient, child, guardian }) =>
+      managerClient.post("/pickup-restrictions").send({ childId: child.id, name: guardian.name }),
+    readResult: ({ manager, child }) => getRestoredBody(manager, `/absences?childId=${child.id}`),
+    expected: { items: [{ status: "cancelled" }] },
   },
   {
     change: "the end of a guardian's pickup right",

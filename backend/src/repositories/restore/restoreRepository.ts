@@ -48,13 +48,16 @@ export async function restoreContactPickup(db: DatabaseClient, row: object): Pro
     FROM jsonb_populate_record(NULL::child_contacts, ${row}) AS saved WHERE child_contacts.id = saved.id`);
 }
 
-export function restoreRestriction(db: DatabaseClient, row: object): Promise<{ id: string } | null> {
+export function restoreRestriction(
+  db: DatabaseClient,
+  row: object,
+): Promise<{ facilityId: string; childId: string; userId: string | null } | null> {
   return db.queryOptionalRow(sql`
     INSERT INTO pickup_restrictions (id, facility_id, child_id, user_id, name, note)
     SELECT saved.id, children.facility_id, child_id, (SELECT id FROM users WHERE id = saved.user_id), name, note
     FROM jsonb_populate_record(NULL::pickup_restrictions, ${row}) AS saved JOIN children ON children.id = child_id
-    ON CONFLICT (id) DO UPDATE SET name = excluded.name, note = excluded.note
-    RETURNING id`);
+    ON CONFLICT (id) DO UPDATE SET user_id = excluded.user_id, name = excluded.name, note = excluded.note
+    RETURNING facility_id, child_id, user_id`);
 }
 
 export function restoreAllergy(

@@ -1,4 +1,6 @@
 import { isGuardianRestricted } from "../../policies/familyPolicy";
+import * as childRepository from "../../repositories/children/childRepository";
+import * as guardianshipRepository from "../../repositories/children/guardianshipRepository";
 import * as pickupRestrictionRepository from "../../repositories/children/pickupRestrictionRepository";
 import * as familyRepository from "../../repositories/notices/familyRepository";
 import * as notificationRepository from "../../repositories/notifications/notificationRepository";
@@ -37,4 +39,12 @@ export async function linkRestrictedGuardians(context: ServiceContext, childIds:
       await applyGuardianRestriction(context, guardian.id, restriction.childId);
     }
   }
+}
+
+/** A guardian's corrected name can match a restriction that the previous one did not. */
+export async function linkRenamedGuardian(context: ServiceContext, userId: string): Promise<void> {
+  const { db, facility, today } = context;
+  const childIds = (await guardianshipRepository.listLinkedChildren(db, userId, today)).map(({ id }) => id);
+  await childRepository.lockChildren(db, facility.id, childIds);
+  await linkRestrictedGuardians(context, childIds);
 }

@@ -23,6 +23,7 @@ import * as userRepository from "../../repositories/facility/userRepository";
 import { getOnlyItem } from "../../utils/arrays";
 import { recordAuditEvents } from "../privacy/auditService";
 import * as invitationService from "../accounts/invitationService";
+import { linkRenamedGuardian } from "../children/restrictedGuardianService";
 import { publishResourceChange, publishResync } from "../operations/realtimeService";
 import { buildServiceContext, type ServiceContext, type SystemContext } from "../serviceContext";
 
@@ -207,7 +208,11 @@ export async function updateUser(context: ServiceContext, userId: string, input:
   }
 
   await recordUserChange(context, "user.updated", userId);
-  return userRepository.updateUser(context.db, userId, input);
+  const updatedUser = await userRepository.updateUser(context.db, userId, input);
+  if (role === "guardian" && updatedUser.name !== user.name) {
+    await linkRenamedGuardian(context, userId);
+  }
+  return updatedUser;
 }
 
 export async function updateOwnUser(context: ServiceContext, input: UpdateOwnUserInput): Promise<User> {

@@ -20,7 +20,7 @@ interface RestoreReport {
 }
 
 async function repeatEntry(context: SystemContext, entry: JournalEntry, managers: User[]): Promise<void> {
-  if (!(await repeatRowEntry(context, entry))) {
+  if (!(await repeatRowEntry(context, entry, managers))) {
     await repeatAuditEntry(context, entry, managers);
   }
   await journalRepository.markEntryReplayed(context.db, entry);

@@ -1,6 +1,6 @@
 // Repeats the journal entries that copy some columns of a changed row.
 
-import { ROLES } from "@nidelle/contracts";
+import { ROLES, type User } from "@nidelle/contracts";
 import * as argon2 from "@node-rs/argon2";
 import { z } from "zod";
 import { assertFound, DomainError } from "../../domainError";
@@ -12,8 +12,9 @@ import * as userRepository from "../../repositories/facility/userRepository";
 import type { JournalEntry } from "../../repositories/restore/journalRepository";
 import * as restoreRepository from "../../repositories/restore/restoreRepository";
 import { generateSecret } from "../../utils/crypto";
+import { applyGuardianRestriction } from "../children/restrictedGuardianService";
 import { voidChildChecks } from "../meals/safetyProfileService";
-import { buildFacilityContext, type SystemContext } from "../serviceContext";
+import { buildFacilityContext, buildServiceContext, type SystemContext } from "../serviceContext";
 
 const rowSchema = z.looseObject({ id: z.uuid() });
 type Row = z.infer<typeof rowSchema>;
@@ -40,8 +41,15 @@ async function restoreUser({ db }: SystemContext, row: Row): Promise<void> {
   await userRepository.updateUser(db, user.id, { role, email, canManageMeals });
 }
 
-async function restoreRestriction({ db }: SystemContext, row: Row): Promise<void> {
-  assertFound(await restoreRepository.restoreRestriction(db, row), "Child of restriction", row.id);
+async function restoreRestriction(context: SystemContext, row: Row, managers: User[]): Promise<void> {
+  const restriction = await restoreRepository.restoreRestriction(context.db, row);
+  assertFound(restriction, "Child of restriction", row.id);
+  const { facilityId, childId, userId } = restriction;
+  const manager = managers.find((user) => user.facilityId === facilityId);
+  if (userId && manager) {
+    const facility = await facilityRepository.getFacility(context.db, facilityId);
+    await applyGuardianRestriction(buildServiceContext(context, { user: manager, facility }), userId, childId);
+  }
 }
 
 async function restoreAllergy(context: SystemContext, row: Row): Promise<void> {
@@ -53,7 +61,7 @@ async function restoreAllergy(context: SystemContext, row: Row): Promise<void> {
   await voidChildChecks(facilityContext, [child]);
 }
 
-const HANDLERS_BY_KIND: Record<string, (context: SystemContext, row: Row) => Promise<void>> = {
+const HANDLERS_BY_KIND: Record<string, (context: SystemContext, row: Row, managers: User[]) => Promise<void>> = {
   "allergy.saved": restoreAllergy,
   "assignment.deleted": ({ db }, { id }) => restoreRepository.deleteAssignment(db, id),
   "contact.updated": ({ db }, row) => restoreRepository.restoreContactPickup(db, row),
@@ -66,8 +74,12 @@ const HANDLERS_BY_KIND: Record<string, (context: SystemContext, row: Row) => Pro
 };
 
 /** Returns false for an entry of another kind. */
-export async function repeatRowEntry(context: SystemContext, { kind, data }: JournalEntry): Promise<boolean> {
+export async function repeatRowEntry(
+  context: SystemContext,
+  { kind, data }: JournalEntry,
+  managers: User[],
+): Promise<boolean> {
   const handler = HANDLERS_BY_KIND[kind];
-  await handler?.(context, rowSchema.parse(data));
+  await handler?.(context, rowSchema.parse(data), managers);
   return handler !== undefined;
 }
