@@ -1,3 +1,4 @@
+import { createPickupRestriction } from "@nidelle/dev/testing/attendanceFixtures";
 import { createSecondGuardian } from "@nidelle/dev/testing/documentFixtures";
 import { getSuccessBody } from "@nidelle/dev/testing/fixtures";
 import { createTrackedChild, getSheetOverview, sendAllSheets } from "@nidelle/dev/testing/reportFixtures";
@@ -43,6 +44,14 @@ describe("a home provider's child with two payers", () => {
     expect((await extractPdfText(response.body)).match(/\$[\d.]+/g).sort()).toEqual(["$11.00", "$22.00"]);
   });
 
+  it("is processed once by a later batch", async () => {
+    const fixture = await createSentSheets();
+
+    await sendAllSheets(server, fixture);
+
+    expect((await getSheetOverview(fixture)).batch).toMatchObject({ sheetCount: 1 });
+  });
+
   it("withdraws only the sheet of a payer whose payment is deleted", async () => {
     const fixture = await createSentSheets();
     await fixture.managerClient.delete(`/payments/${fixture.firstPayment.id}`).expect(204);
@@ -75,4 +84,17 @@ it("marks a sent sheet as outdated when its period gets a first payment", async 
   await server.runPendingJobs();
 
   expect((await getSheetOverview(fixture)).sheets).toMatchObject([{ document: { state: "outdated" } }]);
+});
+
+it("sends the other guardian a sheet with no payments when the only payer is restricted", async () => {
+  const fixture = await createTrackedChild(server, { type: "home" });
+  const secondClient = await createSecondGuardian(server, fixture);
+  await createPayment(fixture, { paidOn: "2027-02-05", amountCents: 1100 });
+  await createPickupRestriction(fixture, fixture.guardian.name);
+
+  await sendAllSheets(server, fixture);
+
+  const [sheet] = (await getSuccessBody(secondClient.get("/documents"))).items;
+  expect(sheet).toMatchObject({ status: "awaiting_signature" });
+  expect(await getDocumentText(secondClient, sheet.id)).not.toContain("$11.00");
 });

@@ -13,6 +13,7 @@ import { assertCurrentVersion, assertFound, DomainError } from "../../domainErro
 import type { SheetContent } from "../../pdf/reports/attendanceSheetContent";
 import { buildAttendanceSheetPdfContent } from "../../pdf/reports/attendanceSheetPdf";
 import { lockChildForWrite } from "../../policies/childPolicy";
+import { listRestrictions } from "../../repositories/children/pickupRestrictionRepository";
 import * as sheetRepository from "../../repositories/reports/attendanceSheetRepository";
 import type { SheetKey, StoredSheet } from "../../repositories/reports/attendanceSheetRepository";
 import * as signerRepository from "../../repositories/documents/documentSignerRepository";
@@ -36,6 +37,8 @@ import { enqueueSheetVerification } from "./sheetVerificationService";
 
 type NewSheet = SheetContent & Pick<StoredSheet, "hasDerivedPayments">;
 type PaymentContent = Pick<StoredSheet, "payments" | "hasDerivedPayments">;
+
+const NO_PAYMENTS: PaymentContent = { payments: null, hasDerivedPayments: false };
 
 function assertValidPayments({ facility }: ServiceContext, content: SheetContent, payments: SheetPayments): void {
   if (!usesHomeProviderSheet(facility)) {
@@ -114,7 +117,10 @@ async function updateSheet(context: ServiceContext, sheet: StoredSheet, content:
   return getDocument(context, documentId);
 }
 
-/** Returns one item for each payer, or a single one with no payments. Typed lines come first. */
+/**
+ * Returns one item for each payer, typed lines first. A restricted guardian gets no sheet, so with no other payer the
+ * last item has no payments, and the other guardians can sign it.
+ */
 async function listPaymentContents(
   context: ServiceContext,
   key: SheetKey,
@@ -123,9 +129,15 @@ async function listPaymentContents(
   const derivedContents = (await deriveSheetPayments(context, key))
     .filter(({ guardianId }) => guardianId !== typedPayments?.guardianId)
     .map((payments) => ({ payments, hasDerivedPayments: true }));
-  return typedPayments || derivedContents.length === 0
-    ? [{ payments: typedPayments, hasDerivedPayments: false }, ...derivedContents]
-    : derivedContents;
+  if (typedPayments) {
+    return [{ payments: typedPayments, hasDerivedPayments: false }, ...derivedContents];
+  }
+  if (derivedContents.length === 0) {
+    return [NO_PAYMENTS];
+  }
+  const restrictedIds = (await listRestrictions(context.db, key.childId)).map(({ userId }) => userId);
+  const hasUnrestrictedPayer = derivedContents.some(({ payments }) => !restrictedIds.includes(payments.guardianId));
+  return hasUnrestrictedPayer ? derivedContents : [...derivedContents, NO_PAYMENTS];
 }
 
 function hasSamePayer(first: PaymentContent, second: PaymentContent): boolean {

@@ -31,8 +31,8 @@ async function listBatchChildIds(context: ServiceContext, input: StartSheetBatch
     return [input.childId];
   }
   const children = await sheetRepository.listChildSheets(context.db, context.facility, input, context.today);
+  const periodChildIds = new Set(children.map((child) => child.id));
   if (input.childIds) {
-    const periodChildIds = new Set(children.map((child) => child.id));
     const unknownId = input.childIds.find((childId) => !periodChildIds.has(childId));
     if (unknownId) {
       throw new DomainError(
@@ -45,7 +45,7 @@ async function listBatchChildIds(context: ServiceContext, input: StartSheetBatch
   if (children.length === 0) {
     throw new DomainError("SHEET_PERIOD_EMPTY", `No child is enrolled between from=${input.from} and to=${input.to}`);
   }
-  return children.map((child) => child.id);
+  return [...periodChildIds];
 }
 
 export async function startBatch(context: ServiceContext, input: StartSheetBatchInput): Promise<SheetBatch> {

@@ -19,7 +19,8 @@ export const en: typeof fr = {
     notGenerated: "Not generated",
     noGuardian: "No parent to sign",
     noGuardianHint: "No parent has access to this child’s record. Add one, or print the PDF to sign on paper.",
-    noPayerHint: "The paying parent no longer has access. Choose another, or print the PDF to sign on paper.",
+    noPayerHint:
+      "The paying parent has no access, or is under a pickup restriction, so this sheet isn’t sent. Choose another payer, or print the PDF for your records.",
     filters: { all: "All", unsigned: "Not signed", signed: "Signed" },
     emptyFilters: { unsigned: "Every family has signed", signed: "No family has signed yet" },
     providerSignatureMissing: "Your signature is missing",

@@ -26,7 +26,7 @@ export const fr = {
     noGuardianHint:
       "Aucun parent n’a accès au dossier de l’enfant. Ajoutez-en un, ou imprimez le PDF pour le signer sur papier.",
     noPayerHint:
-      "Le parent payeur n’a plus accès. Choisissez-en un autre, ou imprimez le PDF pour le signer sur papier.",
+      "Le parent payeur n’a plus accès, ou une interdiction de départ le vise. Rien ne lui est envoyé. Choisissez-en un autre, ou imprimez le PDF pour vos dossiers.",
     filters: { all: "Toutes", unsigned: "Non signées", signed: "Signées" },
     emptyFilters: { unsigned: "Toutes les familles ont signé", signed: "Aucune famille n’a encore signé" },
     providerSignatureMissing: "Votre signature manque",
