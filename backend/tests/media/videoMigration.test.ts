@@ -88,6 +88,16 @@ describe("a 1.0 video whose hidden frames cannot be removed", () => {
     expect(await downloadVideo(educatorClient, untrimmableVideo)).toEqual(untrimmableVideo.content);
   });
 
+  it("is reported to staff as having hidden frames, not as awaiting a tag", async () => {
+    const metadata = await getSuccessBody(educatorClient.get(`/media/${untrimmableVideo.id}/metadata`));
+
+    expect(metadata).toMatchObject({ hasHiddenFrames: true, hasOtherChild: false });
+  });
+
+  it("is withheld from staff when a guardian uploaded it", async () => {
+    await educatorClient.get(`/media/${guardianVideo.id}`).expect(404);
+  });
+
   it("stays readable by the guardian who uploaded it", async () => {
     expect(await downloadVideo(guardianClient, guardianVideo)).toEqual(guardianVideo.content);
   });

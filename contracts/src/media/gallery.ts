@@ -13,7 +13,9 @@ export const mediaDetailsSchema = mediaSchema.extend({
   /** The number of tagged children to whom a staff reader has no access. 0 for a guardian. */
   inaccessibleTagCount: z.int(),
   hasOtherChild: z.boolean(),
-  /** For staff: the guardians who cannot read the item for lack of consent or of a tag. Null when there are none. */
+  /** True for a video stored by 1.0 whose cut frames cannot be removed. It is not shared between staff and families. */
+  hasHiddenFrames: z.boolean(),
+  /** For staff: the guardians in the item's audience from whom it is withheld. Null when there are none. */
   hiddenFrom: z
     .object({
       totalCount: z.int(),

@@ -30,7 +30,8 @@ function selectMediaDetails(scope: AccessScope): Sql {
       ARRAY(
         SELECT child_id FROM media_children
         WHERE media_id = media.id AND child_id IN (${selectAccessibleChildIds(scope)})) AS child_ids,
-      media.has_other_child, ${isGuardian ? sql`0` : inaccessibleTagCount} AS inaccessible_tag_count,
+      media.has_other_child, media.has_hidden_frames,
+      ${isGuardian ? sql`0` : inaccessibleTagCount} AS inaccessible_tag_count,
       ${isGuardian ? sql`NULL` : buildHiddenFromJson(scope)} AS hidden_from,
       (media.purpose = 'gallery' OR media.has_other_child)
         AND (${actor.role === "manager"} OR media.created_by = ${actor.id}) AS can_edit

@@ -28,14 +28,28 @@ const CONDITION_BUILDERS: Record<MediaPurpose, (scope: AccessScope) => Sql> = {
   email: buildEmailMediaCondition,
 };
 
-/** True when every child is tagged, and each one outside the selection `ownChildIds` has photo consent on `date`. */
+/**
+ * True when every child is tagged, and each one outside the selection `ownChildIds` has photo consent on `date`.
+ * Hidden frames can show an untagged child.
+ */
 export function buildConsentCondition(ownChildIds: Sql, date: string): Sql {
   // OFFSET 0 prevents an anti-join, which evaluates consent for every tag before the page limit applies.
-  return sql`NOT media.has_other_child AND NOT EXISTS (
+  return sql`NOT media.has_other_child AND NOT media.has_hidden_frames AND NOT EXISTS (
     SELECT FROM media_children AS tags
     WHERE tags.media_id = media.id AND tags.child_id NOT IN (${ownChildIds})
       AND NOT ${buildPhotoConsentCondition(sql`tags.child_id`, date)}
     OFFSET 0)`;
+}
+
+/** A video with hidden frames is readable by its uploader, and by other staff when the uploader is a staff member. */
+function buildContentCondition(scope: AccessScope): Sql {
+  if (scope.actor.role === "guardian") {
+    const isOwnUpload = sql`media.created_by = ${scope.actor.id}`;
+    const hasConsent = buildConsentCondition(selectAccessibleChildIds(scope), scope.today);
+    return sql`(media.has_hidden_frames AND ${isOwnUpload}) OR (${hasConsent})`;
+  }
+  const isStaffUpload = sql`(SELECT role FROM users WHERE users.id = media.created_by) <> 'guardian'`;
+  return sql`NOT media.has_hidden_frames OR ${isStaffUpload}`;
 }
 
 /**
@@ -47,12 +61,10 @@ export function buildReadableMediaCondition(scope: AccessScope, purpose: MediaPu
     WHEN media.is_unattached THEN media.created_by = ${scope.actor.id}
     ELSE ${CONDITION_BUILDERS[purpose](scope)}
   END`;
-  const hasConsent =
-    scope.actor.role === "guardian" ? buildConsentCondition(selectAccessibleChildIds(scope), scope.today) : sql`true`;
   // CASE fixes the order. With AND, the planner evaluates consent for the items of every other family too.
   return sql`
     media.facility_id = ${scope.actor.facilityId} AND media.purpose = ${purpose}
-    AND CASE WHEN ${isInScope} THEN ${hasConsent} ELSE false END`;
+    AND CASE WHEN ${isInScope} THEN ${buildContentCondition(scope)} ELSE false END`;
 }
 
 /** Returns the items of `mediaIds` that the actor can read, in upload order. */

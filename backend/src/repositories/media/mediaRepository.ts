@@ -118,11 +118,8 @@ export async function replaceVideoFile(
   return row !== null;
 }
 
-/** Leaves a guardian's upload unchanged, because `has_other_child` would hide it from its own author. */
-export async function withholdStaffUpload(db: DatabaseClient, mediaId: string): Promise<void> {
-  await db.executeStatement(sql`
-    UPDATE media SET has_other_child = true
-    WHERE id = ${mediaId} AND NOT EXISTS (SELECT FROM users WHERE id = media.created_by AND role = 'guardian')`);
+export async function markHiddenFrames(db: DatabaseClient, mediaId: string): Promise<void> {
+  await db.executeStatement(sql`UPDATE media SET has_hidden_frames = true WHERE id = ${mediaId}`);
 }
 
 export function deleteMedia(

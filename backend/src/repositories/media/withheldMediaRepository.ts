@@ -18,11 +18,13 @@ const AUDIENCE_IDS = sql`
   UNION ALL
   SELECT user_id FROM announcement_media JOIN announcement_recipients USING (announcement_id) WHERE media_id = media.id`;
 
+const IS_WITHHELD_FROM_ALL = sql`(media.has_other_child OR media.has_hidden_frames)`;
+
 /** Builds `MediaDetails.hiddenFrom` for the `media` row in the enclosing query. */
 export function buildHiddenFromJson(scope: AccessScope): Sql {
   // OFFSET 0 evaluates consent once for each tag, instead of once for each guardian and tag.
   return sql`(
-    SELECT CASE WHEN media.has_other_child OR unconsented.child_ids <> '{}' THEN (
+    SELECT CASE WHEN ${IS_WITHHELD_FROM_ALL} OR unconsented.child_ids <> '{}' THEN (
       SELECT json_build_object('totalCount', count(*), 'guardians', coalesce(
         json_agg(json_build_object('id', users.id, 'name', users.name) ORDER BY users.name)
           FILTER (WHERE own.child_ids && ARRAY(${selectAccessibleChildIds(scope)})),
@@ -30,7 +32,7 @@ export function buildHiddenFromJson(scope: AccessScope): Sql {
       FROM users
       CROSS JOIN LATERAL (SELECT array_agg(child_id) AS child_ids FROM guardianships WHERE user_id = users.id) AS own
       WHERE users.id = ANY(ARRAY(${AUDIENCE_IDS})) AND users.role = 'guardian' AND users.status <> 'deactivated'
-        AND (media.has_other_child OR NOT unconsented.child_ids <@ own.child_ids)
+        AND (${IS_WITHHELD_FROM_ALL} OR NOT unconsented.child_ids <@ own.child_ids)
       HAVING count(*) > 0) END
     FROM (
       SELECT ARRAY(

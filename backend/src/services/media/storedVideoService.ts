@@ -40,7 +40,7 @@ async function removeHiddenFrames(context: FacilityContext, media: MediaRecord, 
   });
 }
 
-/** Frames that cannot be removed may show an untagged child, so such a video stays whole and is withheld. */
+/** A reader could recover the frames that cannot be removed, so such a video is retained unchanged and is withheld. */
 export async function trimStoredVideo(context: SystemContext, payload: unknown): Promise<void> {
   const { facilityId, mediaId } = payloadSchema.parse(payload);
   const media = await mediaRepository.findMediaRecord(context.db, facilityId, mediaId);
@@ -57,7 +57,7 @@ export async function trimStoredVideo(context: SystemContext, payload: unknown):
       throw error;
     }
     context.logger.warn({ facilityId, mediaId }, "The hidden frames of a stored video cannot be removed");
-    await mediaRepository.withholdStaffUpload(context.db, mediaId);
+    await mediaRepository.markHiddenFrames(context.db, mediaId);
   } finally {
     await rm(directory, { recursive: true, force: true });
   }

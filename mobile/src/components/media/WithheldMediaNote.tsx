@@ -7,18 +7,22 @@ import { Avatar } from "../Avatar";
 import { Badge } from "../Badge";
 import { Card } from "../Card";
 import { ListRow } from "../ListRow";
+import { Notice } from "../Notice";
 import { Sheet } from "../Sheet";
 
 const MAX_INLINE_NAME_COUNT = 2;
 
-/** Tells staff which guardians cannot see `media`, and opens the reason and the full list. */
+/** Tells a reader why `media` is withheld, and staff from which guardians. */
 export function WithheldMediaNote({
-  media: { hiddenFrom, hasOtherChild },
+  media: { hiddenFrom, hasOtherChild, hasHiddenFrames },
 }: {
   media: MediaDetails;
 }): ReactElement | null {
   const { t } = useTranslation("media");
   const [isOpen, setIsOpen] = useState(false);
+  if (hasHiddenFrames) {
+    return <Notice tone="warning" message={t("withheld.hiddenFramesReason")} />;
+  }
   if (!hiddenFrom) {
     return null;
   }

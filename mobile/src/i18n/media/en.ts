@@ -70,6 +70,8 @@ export const en: typeof fr = {
     unnamedCount_other: "{{count}} parents of other groups",
     consentReason: "It shows another family’s child, who has no photo consent.",
     otherChildReason: "It shows a child whom a manager still has to tag.",
+    hiddenFramesReason:
+      "This video is no longer shared: it still contains the parts that were cut. Export it as a new video, then share it again.",
   },
   form: {
     title: "Edit details",

@@ -68,6 +68,8 @@ export const fr = {
     unnamedCount_other: "{{count}} parents d’autres groupes",
     consentReason: "On y voit l’enfant d’une autre famille, qui n’a pas d’autorisation photo.",
     otherChildReason: "On y voit un enfant que la direction doit encore identifier.",
+    hiddenFramesReason:
+      "Cette vidéo n’est plus partagée, car elle contient encore les passages coupés. Exportez-la comme une nouvelle vidéo, puis partagez-la de nouveau.",
   },
   form: {
     title: "Modifier les détails",

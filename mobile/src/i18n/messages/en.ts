@@ -50,7 +50,7 @@ export const en: typeof fr = {
     caption: "Message (optional)",
     send: "Send the attachment",
     hidden: "Picture hidden",
-    hiddenHint: "Another child’s photo permission is missing.",
+    hiddenHint: "Another child’s photo permission is missing, or the video must be sent again.",
   },
   delivery: {
     outboxEntry: "Message",

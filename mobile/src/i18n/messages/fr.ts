@@ -48,7 +48,7 @@ export const fr = {
     caption: "Message (facultatif)",
     send: "Envoyer la pièce jointe",
     hidden: "Image masquée",
-    hiddenHint: "Il manque l’autorisation photo d’un autre enfant.",
+    hiddenHint: "Il manque l’autorisation photo d’un autre enfant, ou la vidéo est à renvoyer.",
   },
   delivery: {
     outboxEntry: "Message",
