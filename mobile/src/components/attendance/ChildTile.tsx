@@ -117,8 +117,11 @@ export function ChildTile({ entry, name, width, marks, footer, isChecked, onPres
   const faceSize = Math.min(Math.floor(width * FACE_TO_WIDTH_RATIO), MAX_FACE_SIZE_DP);
   const nameHeight = NAME_LINE_HEIGHT_DP * fontScale;
   const lineHeight = MARK_LINE_HEIGHT_DP * fontScale;
-  const hasTwoSafetyMarks = Boolean(marks[1]?.isSafety);
-  const isMarkWrapped = !hasTwoSafetyMarks && marks[0] !== undefined && needsTwoLines(marks[0], width / fontScale);
+  const labelledMarks = marks.slice(0, marks[1]?.isSafety ? 2 : 1);
+  const longMarks = labelledMarks.filter((mark) => needsTwoLines(mark, width / fontScale));
+  // The face shrinks by each extra line, so only one label wraps: an allergy or a diet before any other.
+  const wrappedMark = longMarks.find(({ isOnSafetyCard }) => isOnSafetyCard) ?? longMarks[0];
+  const extraLineCount = (labelledMarks.length === 2 ? 1 : 0) + (wrappedMark ? 1 : 0);
   const healthMark = marks.find(({ isOnSafetyCard }) => isOnSafetyCard);
   const descriptions = marks.map(({ label, description = label }) => description);
   const isCheckbox = isChecked !== undefined;
@@ -143,12 +146,7 @@ export function ChildTile({ entry, name, width, marks, footer, isChecked, onPres
             height: faceSize + nameHeight + lineHeight,
           }}
         >
-          <MarkedFace
-            entry={entry}
-            marks={marks}
-            size={hasTwoSafetyMarks || isMarkWrapped ? faceSize - lineHeight : faceSize}
-            width={faceSize}
-          />
+          <MarkedFace entry={entry} marks={marks} size={faceSize - extraLineCount * lineHeight} width={faceSize} />
           <View className="max-w-full justify-center" style={{ height: nameHeight }}>
             <AppText
               variant={selectFittingVariant(name, width / fontScale, ["strong", "label", "footnote"])}
@@ -157,8 +155,8 @@ export function ChildTile({ entry, name, width, marks, footer, isChecked, onPres
               {name}
             </AppText>
           </View>
-          {marks.slice(0, hasTwoSafetyMarks ? 2 : 1).map((mark, index) => (
-            <MarkLabel key={index} mark={mark} lineCount={isMarkWrapped ? 2 : 1} />
+          {labelledMarks.map((mark, index) => (
+            <MarkLabel key={index} mark={mark} lineCount={mark === wrappedMark ? 2 : 1} />
           ))}
         </View>
         {isCheckbox && footerArea}

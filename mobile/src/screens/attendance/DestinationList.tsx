@@ -15,7 +15,7 @@ export function DestinationList({ onSelect }: { onSelect(groupId: string): void 
               key={group.id}
               leading={<IconTile name="location" tone="messages" />}
               title={group.room}
-              subtitle={group.name}
+              subtitle={group.name === group.room ? undefined : group.name}
               onPress={() => onSelect(group.id)}
             />
           ))}

@@ -1,7 +1,9 @@
+import { joinDetails } from "@nidelle/contracts";
 import type { ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { useChildren } from "../../api/children";
 import { useGroups } from "../../api/facility";
+import { getDistinctRoom } from "../../utils/getDistinctRoom";
 import { Card } from "../../components/Card";
 import { IconTile } from "../../components/Icon";
 import { ListRow } from "../../components/ListRow";
@@ -34,11 +36,13 @@ export function GroupListScreen(): ReactElement {
             <ListRow
               leading={<IconTile name="shapes" tone="attendance" />}
               title={name}
-              subtitle={t("groups.summary", {
-                room,
-                capacity,
-                count: activeChildren.filter((child) => child.groupId === id).length,
-              })}
+              subtitle={joinDetails([
+                getDistinctRoom(name, room),
+                t("groups.summary", {
+                  capacity,
+                  count: activeChildren.filter((child) => child.groupId === id).length,
+                }),
+              ])}
               onPress={() => navigation.navigate("GroupForm", { groupId: id })}
             />
           </Card>

@@ -31,7 +31,8 @@ export function HomeScreen(): ReactElement {
   if (user.role === "guardian") {
     return <FamilyHome home={home} />;
   }
-  // A home provider is a manager who works in the room.
-  const worksInRoom = user.role === "educator" || (facility.type === "home" && roster.children.length > 0);
+  // A home provider is a manager who works in the room. With no child, ManagerHome is only the set-up checklist.
+  const hasChildRecords = !home.paperwork.missingSetupSteps.includes("children");
+  const worksInRoom = user.role === "educator" || (facility.type === "home" && hasChildRecords);
   return worksInRoom ? <RoomHome home={home} /> : <ManagerHome home={home} />;
 }

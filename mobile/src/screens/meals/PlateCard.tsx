@@ -2,6 +2,7 @@ import { containsAllergen, getFullName, joinDetails, type MealCheck } from "@nid
 import type { ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { View } from "react-native";
+import { getDistinctRoom } from "../../utils/getDistinctRoom";
 import { AppText } from "../../components/AppText";
 import { Avatar } from "../../components/Avatar";
 import { Badge, type BadgeAppearance } from "../../components/Badge";
@@ -83,7 +84,7 @@ export function PlateCard({ meal, plate, runAction, onOpenDialog }: PlateActionP
             </View>
           }
           title={childName}
-          subtitle={joinDetails([plate.groupName, plate.room])}
+          subtitle={joinDetails([plate.groupName, getDistinctRoom(plate.groupName, plate.room)])}
           onPress={() => navigation.navigate("SafetyCard", { childId })}
         >
           {plate.isPresent && <ChildLocationBadge childId={childId} />}

@@ -15,14 +15,24 @@ export function RatioTiles({
   const isOverRatio = isStaffRecorded && countMissingStaff(counts) > 0;
   return (
     <View className="flex-row flex-wrap gap-2">
-      <CountTile icon="happy" tone="attendance" label={t("fields.childCount")} value={counts.childCount} />
+      <CountTile
+        icon="happy"
+        tone="attendance"
+        label={t("fields.childCount", { count: counts.childCount })}
+        value={counts.childCount}
+      />
       {isStaffRecorded && (
-        <CountTile icon="person" tone="primary" label={t("fields.staffCount")} value={counts.staffCount} />
+        <CountTile
+          icon="person"
+          tone="primary"
+          label={t("fields.staffCount", { count: counts.staffCount })}
+          value={counts.staffCount}
+        />
       )}
       <CountTile
         icon={isOverRatio ? "warning" : "shield-checkmark"}
         tone={isOverRatio ? "warning" : "success"}
-        label={t("fields.requiredStaffCount")}
+        label={t("fields.requiredStaffCount", { count: counts.requiredStaffCount })}
         value={counts.requiredStaffCount}
       />
     </View>

@@ -1,8 +1,9 @@
-import { GROUP_LOCATIONS, listPresentStaff, type RoomOverview } from "@nidelle/contracts";
+import { joinDetails, GROUP_LOCATIONS, listPresentStaff, type RoomOverview } from "@nidelle/contracts";
 import type { ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { View } from "react-native";
 import { useChangeLocation, useRoomOverview } from "../../api/rooms";
+import { getDistinctRoom } from "../../utils/getDistinctRoom";
 import { useSession } from "../../auth/useSession";
 import { ChipGroup } from "../../components/Chip";
 import { useSetupPlaceholder } from "../../components/facility/useSetupPlaceholder";
@@ -45,7 +46,7 @@ function RoomContent({ overview, groupId }: { overview: RoomOverview; groupId?: 
 
   const roomSections = (
     <>
-      <Section title={`${group.name} · ${group.room}`}>
+      <Section title={joinDetails([group.name, getDistinctRoom(group.name, group.room)])}>
         <View className="gap-3">
           <RatioTiles counts={getRoomRatio(room)} isStaffRecorded={isStaffRecorded} />
           {(isInScope || isUserInRoom) && (

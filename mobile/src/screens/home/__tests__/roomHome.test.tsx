@@ -4,6 +4,7 @@ import {
   createAttendanceEvent,
   createChild,
   createEnrolledChild,
+  createFacility,
   createGroup,
 } from "@nidelle/dev/testing/fixtures";
 import { createLogbookItem } from "@nidelle/dev/testing/logbookFixtures";
@@ -139,6 +140,16 @@ describe("task area", () => {
     await screen.findByRole("button", { name: /^Sleep check/ });
     expect(screen.getAllByRole("button", { name: /^(Lunch:|Sleep check|1 unread message)/ })).toHaveLength(3);
   });
+});
+
+it("shows a home provider no room card before the first child starts", async () => {
+  const { manager, managerClient } = await createFacility(server, { type: "home" });
+  await createChild(managerClient, { groupId: (await createGroup(managerClient)).id, startDate: "2027-04-05" });
+
+  await launchSignedInApp(server, manager);
+
+  expect(await screen.findByText("Each child appears here from their first day.")).toBeOnTheScreen();
+  expect(screen.queryByText("Papillons")).not.toBeOnTheScreen();
 });
 
 describe("haptic feedback", () => {

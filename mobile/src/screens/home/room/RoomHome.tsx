@@ -1,5 +1,6 @@
 import { joinDetails, type Home } from "@nidelle/contracts";
 import type { ReactElement } from "react";
+import { useTranslation } from "react-i18next";
 import { ScrollView, useWindowDimensions, View } from "react-native";
 import { useRoomOverview } from "../../../api/rooms";
 import { useSession } from "../../../auth/useSession";
@@ -29,6 +30,7 @@ const TALL_WINDOW_MIN_HEIGHT_DP = 600;
 
 /** The Home of an educator and of a home provider. */
 export function RoomHome({ home }: { home: Home }): ReactElement {
+  const { t } = useTranslation("facility");
   const { user, facility } = useSession();
   const { height, fontScale } = useWindowDimensions();
   const { formatCounts } = useStatusFormatters();
@@ -40,6 +42,7 @@ export function RoomHome({ home }: { home: Home }): ReactElement {
   const ownRoom = findOwnRoom(useRoomStates(), user.id);
   const hasChildLookup = useRoomOverview().data?.settings.isChildLookupEnabled && user.role === "educator";
   const emptyState = useSetupPlaceholder(home.roster.groups.length);
+  const emptyMessage = user.role === "manager" ? t("setup.firstDayHint") : emptyState.message;
 
   const rooms = listRooms(home.roster);
   const hasChildren = entries.length > 0;
@@ -72,7 +75,7 @@ export function RoomHome({ home }: { home: Home }): ReactElement {
           header={!hasTaskColumn && (hasChildren || tasks.length > 0) && <TaskArea tasks={tasks} />}
           footer={
             <>
-              {!hasChildren && <Placeholder {...emptyState} />}
+              {!hasChildren && <Placeholder {...emptyState} message={emptyMessage} />}
               {!hasTaskColumn && !hasDockedActions && quickActions}
               {!hasTaskColumn && facility.type === "home" && <OtherUrgentTasks tasks={tasks} />}
               <SetupChecklist home={home} />
