@@ -18,6 +18,8 @@ export interface Confirmation {
 }
 
 interface ConfirmDialogProps extends Confirmation {
+  /** See Sheet. */
+  subjectId?: string;
   cancelLabel?: string;
   isDestructive?: boolean;
   isConfirmDisabled?: boolean;
@@ -30,6 +32,7 @@ export function ConfirmDialog({
   consequence,
   facts,
   confirmLabel,
+  subjectId,
   cancelLabel,
   isDestructive,
   isConfirmDisabled,
@@ -40,7 +43,7 @@ export function ConfirmDialog({
   const { t } = useTranslation();
   const confirmation = useMutation({ mutationFn: async () => onConfirm(), onSuccess: onClose });
   return (
-    <Sheet title={question} onClose={onClose}>
+    <Sheet title={question} subjectId={subjectId} onClose={onClose}>
       <AppText color="secondary">{consequence}</AppText>
       {facts && <FactList facts={facts} />}
       {children}

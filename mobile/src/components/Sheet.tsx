@@ -10,6 +10,7 @@ import {
 import { useTranslation } from "react-i18next";
 import { Modal, Pressable, ScrollView, View } from "react-native";
 import { useSafeAreaInsets } from "react-native-safe-area-context";
+import { InputScope } from "../auth/InputRetention";
 import { useAdapters } from "../runtime/useRuntime";
 import { SCROLLBAR_CLASSES } from "../theme/scrollbar";
 import { useLayout } from "../theme/useLayout";
@@ -19,6 +20,8 @@ import { Lockable } from "./layout/Lockable";
 
 interface SheetProps {
   title: string;
+  /** The record that the inputs are about, when a screen has this sheet for several records. */
+  subjectId?: string;
   onClose(): void;
   /** Fixed below the scrolling content. */
   footer?: ReactNode;
@@ -93,7 +96,9 @@ function SheetPanel({ title, onClose, footer, children }: SheetProps): ReactElem
 export function Sheet(props: SheetProps): ReactElement {
   return (
     <SheetSequence title={props.title}>
-      <SheetPanel {...props} />
+      <InputScope name={[props.title, props.subjectId].join()}>
+        <SheetPanel {...props} />
+      </InputScope>
     </SheetSequence>
   );
 }

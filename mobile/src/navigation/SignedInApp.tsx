@@ -1,6 +1,7 @@
 import type { Session } from "@nidelle/contracts";
 import type { ReactElement, ReactNode } from "react";
 import { useSafetyProfiles } from "../api/meals";
+import { InputRetentionProvider } from "../auth/InputRetention";
 import { IdleLock } from "../auth/IdleLock";
 import { SessionProvider } from "../auth/SessionProvider";
 import type { DeviceMember, LocalSharedDevice } from "../auth/sharedDeviceStorage";
@@ -82,7 +83,9 @@ export function SignedInApp({ session }: { session: Session }): ReactElement {
         {isSharedDevice && <UnlockedDeviceEffects />}
         <ScreenBannerContext value={banners}>
           <TotpSetupGate>
-            <RoleTabs key={session.user.role} />
+            <InputRetentionProvider>
+              <RoleTabs key={session.user.role} />
+            </InputRetentionProvider>
           </TotpSetupGate>
         </ScreenBannerContext>
       </MessagesProvider>

@@ -26,6 +26,8 @@ export interface Runtime extends RuntimeOptions {
   biometricLockStore: BiometricLockStore;
   sharedDeviceStore: SharedDeviceStore;
   provisionalRollCallStore: ProvisionalRollCallStore;
+  /** The unsaved inputs that a shared device's lock unmounted. */
+  retainedInputs: Map<string, { value: unknown; baseValue: unknown }>;
 }
 
 export async function loadRuntime(options: RuntimeOptions): Promise<Runtime> {
@@ -39,5 +41,13 @@ export async function loadRuntime(options: RuntimeOptions): Promise<Runtime> {
     loadSharedDeviceStore(adapters, authStore),
     loadBiometricLockStore(adapters, authStore),
   ]);
-  return { ...options, authStore, appearanceStore, biometricLockStore, sharedDeviceStore, provisionalRollCallStore };
+  return {
+    ...options,
+    authStore,
+    appearanceStore,
+    biometricLockStore,
+    sharedDeviceStore,
+    provisionalRollCallStore,
+    retainedInputs: new Map(),
+  };
 }

@@ -1,5 +1,6 @@
 import { useState, type ReactElement, type ReactNode } from "react";
 import { useTranslation } from "react-i18next";
+import { InputScope } from "../../auth/InputRetention";
 import { useShortDateTimeFormatter } from "../../i18n/useShortDateTimeFormatter";
 import { Button } from "../Button";
 import { ErrorNotice, Notice } from "../Notice";
@@ -35,7 +36,7 @@ export function FormBody<Values, Output, Result>({
           <Button variant="text" label={t("drafts.discard")} onPress={draft.discardDraft} />
         </>
       )}
-      {children}
+      <InputScope isOwnerStored>{children}</InputScope>
       {merge.conflicts.map((conflict) => (
         <FieldConflictCard
           key={conflict.path}

@@ -2,6 +2,7 @@ import { useState, type ReactElement, type Ref } from "react";
 import { useController, type FieldValues } from "react-hook-form";
 import { useTranslation } from "react-i18next";
 import { TextInput, View, type TextInputProps } from "react-native";
+import { useRetainedControl } from "../../auth/InputRetention";
 import { useTypingHandler } from "../../auth/IdleLock";
 import { INPUT_TEXT_CLASSES } from "../../theme/typography";
 import { usePalette } from "../../theme/usePalette";
@@ -49,6 +50,8 @@ export function TextControl({
   const handleTyping = useTypingHandler(onChange);
   const [isRevealed, setIsRevealed] = useState(false);
   const isPassword = kind === "password" || kind === "newPassword" || kind === "pin";
+  const isSecret = isPassword || kind === "oneTimeCode" || kind === "recoveryCode";
+  useRetainedControl(isSecret ? null : label, inputProps.value, onChange);
   const backgroundClass = inputProps.editable === false ? "bg-inset" : "bg-card";
   const borderClass = errorMessage ? "border-danger" : "border-outline";
 

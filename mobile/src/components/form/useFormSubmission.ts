@@ -6,6 +6,7 @@ import { getLatestRecord } from "../../utils/getLatestRecord";
 import { useToast } from "../Toast";
 import { useFormDraft, type DraftOptions, type FormDraft } from "./useFormDraft";
 import { useFormMerge, type FormMerge } from "./useFormMerge";
+import { useRetainedForm } from "./useRetainedForm";
 
 export interface FormSubmissionOptions<Values extends FieldValues, Output, Result, StoredRecord> {
   form: UseFormReturn<Values, unknown, Output>;
@@ -38,6 +39,7 @@ export function useFormSubmission<Values extends FieldValues, Output, Result, St
   const submissionRef = useRef<Promise<void>>(null);
   const merge = useFormMerge(form);
   const draft = useFormDraft(form, merge, options.draft);
+  useRetainedForm(form, { hasDraft: options.draft !== undefined, record: edit?.record });
   const mutation = useMutation({
     mutationFn: async (input: Output) => onSubmit(input, recordRef.current),
     onSuccess: draft.deleteDraft,

@@ -3,6 +3,7 @@ import { useState, type ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { View } from "react-native";
 import { useTaggingOptions } from "../../api/media";
+import { useRetainedControl } from "../../auth/InputRetention";
 import { Avatar } from "../Avatar";
 import { Badge } from "../Badge";
 import { Card } from "../Card";
@@ -111,6 +112,7 @@ function ChildTagList({
 export function ChildTagPicker(props: ChildTagPickerProps): ReactElement {
   const { t } = useTranslation("media");
   const query = useTaggingOptions();
+  useRetainedControl("tags", props.value, props.onChange);
   return (
     <FieldFrame label={t("tags.label")} errorMessage={props.errorMessage}>
       <QueryContent query={query}>

@@ -32,7 +32,7 @@ export function CorrectionSheet({ child, date, event, onClose }: CorrectionSheet
   }
 
   return (
-    <Sheet title={t(`eventTypes.${event.type}`)} onClose={onClose}>
+    <Sheet title={t(`eventTypes.${event.type}`)} subjectId={event.id} onClose={onClose}>
       <DateTimeControl
         mode="time"
         label={t("history.correctedTime")}

@@ -3,6 +3,7 @@ import { useState, type ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { Pressable, View } from "react-native";
 import type { AttendanceSubject } from "../../api/attendance/mutations";
+import { InputScope } from "../../auth/InputRetention";
 import { useSession, useToday } from "../../auth/useSession";
 import { AppText } from "../../components/AppText";
 import { Button, type Action } from "../../components/Button";
@@ -93,12 +94,14 @@ export function EventRecorder({ child, date }: { child: AttendanceSubject; date:
         </View>
       )}
       {isPastDay && (
-        <TextControl
-          label={t("history.correctionReason")}
-          maxLength={reasonSchema.maxLength ?? undefined}
-          value={reason}
-          onChange={setReason}
-        />
+        <InputScope name={`${child.id}/${date}`}>
+          <TextControl
+            label={t("history.correctionReason")}
+            maxLength={reasonSchema.maxLength ?? undefined}
+            value={reason}
+            onChange={setReason}
+          />
+        </InputScope>
       )}
       <ErrorNotice error={recording.error} />
       <View className="flex-row flex-wrap gap-2">

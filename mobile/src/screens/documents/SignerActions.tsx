@@ -45,6 +45,7 @@ export function SignerActions({ document }: { document: Document }): ReactElemen
       />
       {isDeclining && (
         <ConfirmDialog
+          subjectId={id}
           question={t("decline.question")}
           consequence={t(kind === "authorization" ? "decline.authorizationConsequence" : "decline.consequence")}
           confirmLabel={t("decline.confirm")}

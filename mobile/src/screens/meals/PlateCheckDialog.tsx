@@ -29,6 +29,7 @@ export function PlateCheckDialog({ meal, plate, onClose }: PlateSnapshot & { onC
 
   return (
     <ConfirmDialog
+      subjectId={`${meal.id}/${plate.childId}`}
       question={getFullName(plate)}
       consequence={t("check.meal", { period: t(`periods.${getMealPeriod(meal)}`), menu: getMealTitle(meal) })}
       confirmLabel={isSubstitutionRequired || !isSameMeal ? t("check.confirmSubstitution") : sameMealLabel}

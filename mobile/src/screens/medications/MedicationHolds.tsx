@@ -35,6 +35,7 @@ function HoldReleaseDialog({ medicationId, onClose }: { medicationId: string; on
   const [reason, setReason] = useState("");
   return (
     <ConfirmDialog
+      subjectId={medicationId}
       question={t("holds.releaseQuestion")}
       consequence={t("holds.releaseConsequence")}
       confirmLabel={t("holds.confirmRelease")}

@@ -4,6 +4,7 @@ import { useState, type ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { View } from "react-native";
 import { RequestError } from "../../api/requestError";
+import { InputScope } from "../../auth/InputRetention";
 import { AppText } from "../../components/AppText";
 import { Button } from "../../components/Button";
 import { TextControl } from "../../components/form/TextField";
@@ -67,13 +68,15 @@ function AttachmentForm({
         </AppText>
       </View>
       {requiresTags && <ChildTagPicker allowsOtherChild={allowsOtherChild} value={tags} onChange={setTags} />}
-      <TextControl
-        kind="multiline"
-        label={t("attachments.caption")}
-        maxLength={MAX_MESSAGE_LENGTH}
-        value={draft}
-        onChange={onDraftChange}
-      />
+      <InputScope isOwnerStored>
+        <TextControl
+          kind="multiline"
+          label={t("attachments.caption")}
+          maxLength={MAX_MESSAGE_LENGTH}
+          value={draft}
+          onChange={onDraftChange}
+        />
+      </InputScope>
       <ErrorNotice error={submission.error} />
       <Button
         isLarge

@@ -34,6 +34,7 @@ function ResolutionDialog({ conflict, onClose }: { conflict: Conflict; onClose()
   const [resolutionNote, setResolutionNote] = useState("");
   return (
     <ConfirmDialog
+      subjectId={conflict.id}
       question={t("conflicts.resolveQuestion")}
       consequence={t("conflicts.resolveConsequence")}
       confirmLabel={t("common:actions.save")}

@@ -51,7 +51,7 @@ export function PickupSheet({ child, timing, onRecorded, onClose }: PickupSheetP
   }
 
   return (
-    <Sheet title={t("pickup.title", { name: child.firstName })} onClose={onClose}>
+    <Sheet title={t("pickup.title", { name: child.firstName })} subjectId={child.id} onClose={onClose}>
       {rules.restrictions.map((restriction, index) => (
         <Fragment key={index}>
           <RestrictionNotice restriction={restriction} />

@@ -8,6 +8,7 @@ import {
 } from "@nidelle/contracts";
 import { useState, type ReactElement } from "react";
 import { useTranslation } from "react-i18next";
+import { useRetainedControl } from "../../../auth/InputRetention";
 import { useSession, useToday } from "../../../auth/useSession";
 import { ConfirmDialog } from "../../../components/ConfirmDialog";
 import { DateTimeControl } from "../../../components/form/DateTimeField";
@@ -47,6 +48,12 @@ export function DoseDialog({ medication, lastAuthorizedDate, initialInstant, onC
   );
   const [time, setTime] = useState(initialInstant ? getLocalTime(initialInstant, timezone) : null);
   const [note, setNote] = useState("");
+  // A restored note must not be saved with the current time in place of the selected one.
+  useRetainedControl(`doseTime/${medication.id}`, { isBackdated, date, time }, (selection) => {
+    setIsBackdated(selection.isBackdated);
+    setDate(selection.date);
+    setTime(selection.time);
+  });
 
   const checkedMedication = submittedMedication ?? medication;
   const at = isBackdated && time ? buildInstant(date, time, timezone) : null;
@@ -73,6 +80,7 @@ export function DoseDialog({ medication, lastAuthorizedDate, initialInstant, onC
 
   return (
     <ConfirmDialog
+      subjectId={medication.id}
       question={t("dose.question")}
       consequence={t("dose.consequence")}
       confirmLabel={t(isOffline ? "dose.confirmOffline" : "dose.confirm")}

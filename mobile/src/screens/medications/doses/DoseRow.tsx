@@ -36,6 +36,7 @@ function DoseCancellationDialog({ dose, onClose }: { dose: MedicationDose; onClo
   const [reason, setReason] = useState("");
   return (
     <ConfirmDialog
+      subjectId={dose.id}
       isDestructive
       question={t("dose.cancelQuestion")}
       consequence={t("dose.cancelConsequence")}

@@ -2,6 +2,7 @@ import { createMissedDoseSchema, MAX_DOSE_NOTE_LENGTH, MISSED_DOSE_REASONS } fro
 import { useState, type ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import type { DoseSubject } from "../../../api/doses";
+import { InputScope, useRetainedControl } from "../../../auth/InputRetention";
 import { Button } from "../../../components/Button";
 import { ChipGroup } from "../../../components/Chip";
 import { ConfirmDialog } from "../../../components/ConfirmDialog";
@@ -23,9 +24,15 @@ function MissedDoseDialog({ medicationId, subject, at, onClose }: MissedDoseProp
   const submitDose = useDoseSubmission(subject);
   const [reason, setReason] = useState<string | null>(null);
   const [note, setNote] = useState("");
+  // The label of `note` depends on `reason`, so the two are retained together.
+  useRetainedControl(`missedDose/${medicationId}/${at}`, { reason, note }, (values) => {
+    setReason(values.reason);
+    setNote(values.note);
+  });
   const { data: input } = createMissedDoseSchema.safeParse({ medicationId, at, reason, note });
   return (
     <ConfirmDialog
+      subjectId={`${medicationId}/${at}`}
       question={t("missed.question")}
       consequence={t("missed.consequence")}
       confirmLabel={t("missed.confirm")}
@@ -40,12 +47,14 @@ function MissedDoseDialog({ medicationId, subject, at, onClose }: MissedDoseProp
         value={reason}
         onChange={setReason}
       />
-      <TextControl
-        label={t(reason === "other" ? "missed.otherReason" : "dose.note")}
-        maxLength={MAX_DOSE_NOTE_LENGTH}
-        value={note}
-        onChange={setNote}
-      />
+      <InputScope isOwnerStored>
+        <TextControl
+          label={t(reason === "other" ? "missed.otherReason" : "dose.note")}
+          maxLength={MAX_DOSE_NOTE_LENGTH}
+          value={note}
+          onChange={setNote}
+        />
+      </InputScope>
     </ConfirmDialog>
   );
 }

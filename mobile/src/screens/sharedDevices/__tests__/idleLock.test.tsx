@@ -1,9 +1,12 @@
 import { buildTestInstant, createEnrolledChild } from "@nidelle/dev/testing/fixtures";
+import { createSignedMedication, createTreatment } from "@nidelle/dev/testing/medicationFixtures";
 import { screen, waitFor } from "@testing-library/react-native";
 import { PICKED_PHOTO } from "../../../../jest/adapters/mediaAdapters";
 import { fillField, openMenuEntry, pressButton } from "../../../../jest/interactions";
 import { setUpTestServer } from "../../../../jest/server";
 import { launchLockedTablet, unlockTablet } from "../../../../jest/sharedDevice";
+
+const NOTE_LABEL = "Remark (optional)";
 
 const server = setUpTestServer();
 
@@ -13,7 +16,54 @@ async function openDocumentForm() {
   await pressButton("Add a document");
 }
 
+async function lockIdleTablet() {
+  await server.setCurrentTime(buildTestInstant("10:03"));
+  await screen.findByText("Who is using the tablet?");
+}
+
+async function openDoseDialog(userName, medicationName) {
+  await unlockTablet(userName);
+  await openMenuEntry("Medications");
+  await pressButton(new RegExp(`${medicationName} · 5 ml`));
+  await pressButton("Record a dose");
+}
+
+async function openRegisterForm() {
+  await unlockTablet("Camille Roy");
+  await openMenuEntry("Medications");
+  await pressButton("Dose register");
+  await pressButton("Print the register");
+}
+
 describe("the idle lock", () => {
+  it.each([
+    ["restores a dose's note for its author", "Camille Roy", "Tempra", "With juice"],
+    ["shows a dose's note to no other member", "Diane Gagnon", "Tempra", ""],
+    ["copies a dose's note to no other medication", "Camille Roy", "Advil", ""],
+  ])("%s", async (_description, userName, medicationName, expectedNote) => {
+    const fixture = await createTreatment(server, { name: "Tempra" });
+    await createSignedMedication(fixture, { name: "Advil" });
+    await launchLockedTablet(server, fixture);
+    await openDoseDialog("Camille Roy", "Tempra");
+    await fillField(NOTE_LABEL, "With juice");
+
+    await lockIdleTablet();
+    await openDoseDialog(userName, medicationName);
+
+    expect(await screen.findByLabelText(NOTE_LABEL)).toHaveDisplayValue(expectedNote);
+  });
+
+  it("restores a form that has no draft", async () => {
+    await launchLockedTablet(server, await createTreatment(server));
+    await openRegisterForm();
+    await fillField("First day", "2027-03-01");
+
+    await lockIdleTablet();
+    await openRegisterForm();
+
+    expect(await screen.findByLabelText("First day")).toHaveDisplayValue("2027-03-01");
+  });
+
   it("retains the file and the title of a document that is not uploaded", async () => {
     const fixture = await createEnrolledChild(server);
     const { device } = await launchLockedTablet(server, fixture);
@@ -23,8 +73,7 @@ describe("the idle lock", () => {
     await screen.findByText(PICKED_PHOTO.fileName);
     await fillField("Title", "First aid card");
 
-    await server.setCurrentTime(buildTestInstant("10:03"));
-    await screen.findByText("Who is using the tablet?");
+    await lockIdleTablet();
     await openDocumentForm();
     await screen.findByText(PICKED_PHOTO.fileName);
     await pressButton("Save");
