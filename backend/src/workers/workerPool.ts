@@ -36,7 +36,7 @@ const ENTRY_OPTIONS = import.meta.url.endsWith(".ts")
 /** A FacilityContext satisfies it. */
 export interface TaskContext {
   facility: { id: string };
-  isInTransaction: boolean;
+  db: { isTransaction: boolean };
 }
 
 let sharedPool: Piscina | undefined;
@@ -91,12 +91,12 @@ async function runWithLimits<Name extends TaskName>(
  * Rejects with PAYLOAD_TOO_LARGE when the task exceeds its time or memory limit.
  */
 export async function runWorkerTask<Name extends TaskName>(
-  { facility, isInTransaction }: TaskContext,
+  { facility, db }: TaskContext,
   name: Name,
   input: TaskInput<Name>,
   timeoutMs = TASK_TIMEOUT_MS,
 ): Promise<TaskResult<Name>> {
-  if (isInTransaction) {
+  if (db.isTransaction) {
     throw new Error(`Task name=${name} must not run in a transaction, which holds a connection and row locks`);
   }
   const outcome = await limitFacilityTasks(facility.id, () =>

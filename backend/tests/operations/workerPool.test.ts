@@ -3,7 +3,7 @@ import { runWorkerTask } from "../../src/workers/workerPool";
 
 const facility = { name: "CPE Les Mésanges", address: "", region: "na", language: "en", timezone: "America/Toronto" };
 const origin = { facility, createdAt: "2027-03-10T15:00:00Z" };
-const context = { facility: { id: "first" }, isInTransaction: false };
+const context = { facility: { id: "first" }, db: { isTransaction: false } };
 const SHORT_INPUT = { origin, source: { title: "Notice", blocks: [] } };
 /** Rendering it takes minutes. */
 const LONG_INPUT = {
@@ -18,7 +18,7 @@ function simulateMemoryGrowth() {
 }
 
 it("refuses a task inside a transaction", async () => {
-  const task = runWorkerTask({ ...context, isInTransaction: true }, "renderPdf", SHORT_INPUT);
+  const task = runWorkerTask({ ...context, db: { isTransaction: true } }, "renderPdf", SHORT_INPUT);
 
   await expect(task).rejects.toThrow("must not run in a transaction");
 });
