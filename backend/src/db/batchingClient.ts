@@ -1,3 +1,7 @@
+// Runs several SELECT statements as one, in which each of them is aggregated into a JSON array:
+//   SELECT json_build_array((SELECT json_agg(...) FROM (first)), (SELECT json_agg(...) FROM (second)))
+// JSON has no column types, so a RowFormat lists the columns to parse again. The rows then equal those of pg.
+
 import DataLoader from "dataloader";
 import pg from "pg";
 import sql, { empty, join, raw, type Sql } from "sql-template-tag";
@@ -11,26 +15,40 @@ const JSON_COMPATIBLE_TYPE_IDS: readonly number[] = [BOOL, DATE, INT4, INT8, JSO
 
 type JsonRow = Record<string, unknown>;
 
+interface TextColumn {
+  propertyName: string;
+  parseText(text: unknown): unknown;
+}
+
 interface RowFormat {
   /** Selects each column under its property name. */
   columns: Sql;
-  textColumns: { propertyName: string; parseText(text: unknown): unknown }[];
+  textColumns: TextColumn[];
+}
+
+interface BatchEntry extends RowFormat {
+  statement: Sql;
 }
 
 const rowFormatsByText = new Map<string, RowFormat>();
 
+function isSentAsText({ dataTypeID }: pg.FieldDef): boolean {
+  return !JSON_COMPATIBLE_TYPE_IDS.includes(dataTypeID);
+}
+
+function formatColumn(field: pg.FieldDef): string {
+  const cast = isSentAsText(field) ? "::text" : "";
+  return `${pg.escapeIdentifier(field.name)}${cast} AS ${pg.escapeIdentifier(getPropertyName(field.name))}`;
+}
+
+function buildTextColumn({ name, dataTypeID }: pg.FieldDef): TextColumn {
+  return { propertyName: getPropertyName(name), parseText: TYPE_PARSERS.getTypeParser(dataTypeID) };
+}
+
 function buildRowFormat(fields: pg.FieldDef[]): RowFormat {
-  const textFields = fields.filter(({ dataTypeID }) => !JSON_COMPATIBLE_TYPE_IDS.includes(dataTypeID));
-  const columns = fields.map((field) => {
-    const cast = textFields.includes(field) ? "::text" : "";
-    return `${pg.escapeIdentifier(field.name)}${cast} AS ${pg.escapeIdentifier(getPropertyName(field.name))}`;
-  });
   return {
-    columns: raw(columns.join()),
-    textColumns: textFields.map(({ name, dataTypeID }) => ({
-      propertyName: getPropertyName(name),
-      parseText: TYPE_PARSERS.getTypeParser(dataTypeID),
-    })),
+    columns: raw(fields.map(formatColumn).join()),
+    textColumns: fields.filter(isSentAsText).map(buildTextColumn),
   };
 }
 
@@ -45,28 +63,32 @@ async function loadRowFormat(pool: pg.Pool, withClause: Sql, statement: Sql): Pr
   return rowFormat;
 }
 
-function selectJsonRows(statement: Sql, { columns }: RowFormat): Sql {
+/** Like json_agg, it is NULL when `statement` returns no row. */
+function selectJsonRows({ statement, columns }: BatchEntry): Sql {
   return sql`(SELECT json_agg(json_row) FROM (SELECT ${columns} FROM (${statement}) AS selection) AS json_row)`;
 }
 
-function parseTextColumns(row: JsonRow, { textColumns }: RowFormat): JsonRow {
-  for (const { propertyName, parseText } of textColumns) {
-    row[propertyName] = row[propertyName] === null ? null : parseText(row[propertyName]);
+/** Modifies `rows` in place. */
+function parseTextColumns(rows: JsonRow[], textColumns: TextColumn[]): JsonRow[] {
+  for (const row of rows) {
+    for (const { propertyName, parseText } of textColumns) {
+      row[propertyName] = row[propertyName] === null ? null : parseText(row[propertyName]);
+    }
   }
-  return row;
+  return rows;
 }
 
 async function queryBatch(pool: pg.Pool, withClause: Sql, statements: readonly Sql[]): Promise<JsonRow[][]> {
-  const parts: { statement: Sql; rowFormat: RowFormat }[] = [];
+  const entries: BatchEntry[] = [];
   // Sequential, so that the first request of a process does not take every connection of the pool.
   for (const statement of statements) {
-    parts.push({ statement, rowFormat: await loadRowFormat(pool, withClause, statement) });
+    const rowFormat = await loadRowFormat(pool, withClause, statement);
+    entries.push({ statement, ...rowFormat });
   }
-  const selections = parts.map(({ statement, rowFormat }) => selectJsonRows(statement, rowFormat));
   const { results } = await createDatabaseClient(pool).queryRow<{ results: (JsonRow[] | null)[] }>(
-    sql`${withClause} SELECT json_build_array(${join(selections)}) AS results`,
+    sql`${withClause} SELECT json_build_array(${join(entries.map(selectJsonRows))}) AS results`,
   );
-  return parts.map(({ rowFormat }, index) => (results[index] ?? []).map((row) => parseTextColumns(row, rowFormat)));
+  return entries.map(({ textColumns }, index) => parseTextColumns(results[index] ?? [], textColumns));
 }
 
 /**
