@@ -6,7 +6,7 @@ import { sendFrame } from "./frames";
 import { loadFrameDeliveries } from "./frameDeliveries";
 import { closeRevokedConnections } from "./heartbeat";
 
-/** Delivers events to this instance's sockets: in commit order within a facility, concurrently across facilities. */
+/** Delivers events to this instance's sockets: in NOTIFY order within a facility, concurrently across facilities. */
 export class EventDispatcher {
   private readonly lastDeliveryByFacilityId = new Map<string, Promise<void>>();
 

@@ -1,7 +1,7 @@
 import { randomUUID } from "node:crypto";
 import { TEST_START_INSTANT } from "@nidelle/dev/testing/constants";
 import { createEnrolledChild } from "@nidelle/dev/testing/fixtures";
-import { createFamilyConversation } from "@nidelle/dev/testing/messageFixtures";
+import { createFamilyConversation, sendMessage } from "@nidelle/dev/testing/messageFixtures";
 import pg from "pg";
 import { expect, it, onTestFinished, vi } from "vitest";
 import { setUpTestServer } from "../support/server";
@@ -30,7 +30,10 @@ it("makes the apps refetch when an arrival is repeated after its NOTIFY failed",
   await educatorClient.post("/attendance").set("Idempotency-Key", "key-1").send(arrival).expect(201);
   await recipient.flushEvents();
 
-  expect(recipient.listPayloads("resource.changed")).toContainEqual({ resource: "attendance" });
+  expect(recipient.listPayloads("resource.changed")).toEqual([
+    { resource: "attendance" },
+    { resource: "notifications" },
+  ]);
 });
 
 it("makes the apps refetch when a message is repeated after its NOTIFY failed", async () => {
@@ -46,5 +49,23 @@ it("makes the apps refetch when a message is repeated after its NOTIFY failed", 
   await sender.waitForPayload("message.ack");
   await recipient.flushEvents();
 
-  expect(recipient.listPayloads("resource.changed")).toContainEqual({ resource: "conversations" });
+  expect(recipient.listPayloads("resource.changed")).toEqual(
+    expect.arrayContaining([{ resource: "messages" }, { resource: "conversations" }, { resource: "notifications" }]),
+  );
+});
+
+it("sends a resync in place of an event that exceeds the size limit of NOTIFY", async () => {
+  const { facility, guardianClient, educatorClient, conversationId } = await createFamilyConversation(server);
+  await server.queryRows("UPDATE facilities SET type = 'home' WHERE id = $1", [facility.id]);
+  await server.queryRows(
+    `INSERT INTO users (facility_id, role, name, email, language)
+    SELECT $1, 'manager', 'Alex Morin', gen_random_uuid() || '@example.test', 'en' FROM generate_series(1, 210)`,
+    [facility.id],
+  );
+  const recipient = await openSocket(server, educatorClient);
+
+  await sendMessage(server, guardianClient, { conversationId });
+  await recipient.flushEvents();
+
+  expect(recipient.listPayloads("resync")).toHaveLength(1);
 });

@@ -18,6 +18,7 @@ import {
 import { selectRestrictedGuardianIds } from "../children/restrictedAccessRepository";
 
 export const REALTIME_CHANNEL = "realtime_events";
+const MAX_NOTIFY_PAYLOAD_BYTES = 7999;
 
 /** The facility's users who receive an event. It is resolved at delivery, so revoked access applies immediately. */
 export type Audience =
@@ -148,10 +149,19 @@ export function listNotificationDeliveries(
     ORDER BY sort_position`);
 }
 
-/** PostgreSQL delivers `payloads` (7,999 bytes each at most) in order to every instance when the transaction commits. */
-export async function notifyInstances(db: DatabaseClient, payloads: object[]): Promise<void> {
-  if (payloads.length > 0) {
-    const texts = payloads.map((payload) => JSON.stringify(payload));
+/** An oversized event becomes a resync of its facility. Otherwise it would fail the statement, which requests share. */
+function serializeEvent(event: Destination): string {
+  const text = JSON.stringify(event);
+  if (Buffer.byteLength(text) <= MAX_NOTIFY_PAYLOAD_BYTES) {
+    return text;
+  }
+  return JSON.stringify({ ...event, audience: { kind: "facility" }, content: { type: "resync", payload: {} } });
+}
+
+/** PostgreSQL delivers `events` in order to every instance when the transaction commits. */
+export async function notifyInstances(db: DatabaseClient, events: Destination[]): Promise<void> {
+  if (events.length > 0) {
+    const texts = events.map(serializeEvent);
     await db.executeStatement(sql`SELECT pg_notify(${REALTIME_CHANNEL}, unnest(${texts}::text[]))`);
   }
 }

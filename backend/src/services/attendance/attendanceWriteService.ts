@@ -28,6 +28,7 @@ import {
   buildResourceDelivery,
   publishEvents,
   publishResourceChange,
+  publishResourceChanges,
   type Delivery,
   type ResourceChange,
 } from "../operations/realtimeService";
@@ -189,7 +190,10 @@ async function attemptWrite(
   if (idempotencyKey && storedResponse) {
     const event = getRepeatedResponse(idempotencyKey, storedResponse);
     // The first attempt can have failed between its commit and its frames.
-    await publishResourceChange(context, { resource: "attendance", childId: event.childId });
+    await publishResourceChanges(context, [
+      { resource: "attendance", childId: event.childId },
+      { resource: "notifications", childId: event.childId, roles: ["guardian"] },
+    ]);
     return event;
   }
   assertChildWritable(state, target.childId);

@@ -5,11 +5,24 @@ import type { ConversationState } from "../../repositories/messages/conversation
 import * as messageRepository from "../../repositories/messages/messageRepository";
 import { requestMissingTag } from "../media/mediaNotificationService";
 import * as mediaService from "../media/mediaService";
-import { publishEvent } from "../operations/realtimeService";
+import { publishEvents } from "../operations/realtimeService";
 import { joinOrStartTransaction, type ServiceContext } from "../serviceContext";
 import * as conversationMemberService from "./conversationMemberService";
 import { attemptMessageWrite, writeLockedMessage } from "./messageWriteService";
 import * as urgentMessageService from "./urgentMessageService";
+
+/** What the frames of a new message update in an app: the thread, the list of threads and the inbox. */
+const MESSAGE_RESOURCES = ["messages", "conversations", "notifications"] as const;
+
+function publishRefetches(context: ServiceContext, conversationId: string): Promise<void> {
+  return publishEvents(
+    context,
+    MESSAGE_RESOURCES.map((resource) => ({
+      audience: { kind: "conversation", conversationId },
+      content: { type: "resource.changed", payload: { resource } },
+    })),
+  );
+}
 
 async function attachUpload(context: ServiceContext, { kind }: ConversationState, mediaId: string): Promise<void> {
   await mediaService.attachUpload(context, "message", mediaId);
@@ -42,11 +55,7 @@ async function sendUnderLock(context: ServiceContext, input: SendMessageInput): 
   const storedMessage = await messageRepository.findMessageByClientId(db, actor.id, input);
   if (storedMessage) {
     // The first attempt can have failed between its commit and its frames.
-    await publishEvent(
-      context,
-      { kind: "conversation", conversationId: conversation.id },
-      { type: "resource.changed", payload: { resource: "conversations" } },
-    );
+    await publishRefetches(context, conversation.id);
     return storedMessage;
   }
 

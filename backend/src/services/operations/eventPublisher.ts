@@ -1,8 +1,9 @@
 import DataLoader from "dataloader";
 import type { DatabaseClient } from "../../db/databaseClient";
 import * as realtimeRepository from "../../repositories/operations/realtimeRepository";
+import type { Destination } from "../../repositories/operations/realtimeRepository";
 
-export type EventPublisher = (events: object[]) => Promise<void>;
+export type EventPublisher = (events: Destination[]) => Promise<void>;
 
 /**
  * Publishes the events of writes that have already committed, with one statement for each event loop iteration.
@@ -11,7 +12,7 @@ export type EventPublisher = (events: object[]) => Promise<void>;
  */
 export function createEventPublisher(db: DatabaseClient): EventPublisher {
   const loader = new DataLoader(
-    async (eventLists: readonly object[][]) => {
+    async (eventLists: readonly Destination[][]) => {
       await realtimeRepository.notifyInstances(db, eventLists.flat());
       return eventLists.map(() => undefined);
     },
