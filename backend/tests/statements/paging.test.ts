@@ -1,7 +1,12 @@
 import { createSecondGuardian } from "@nidelle/dev/testing/documentFixtures";
-import { createChild, getSuccessBody } from "@nidelle/dev/testing/fixtures";
+import { createChild, createGuardianship, getSuccessBody } from "@nidelle/dev/testing/fixtures";
 import { createTrackedChild } from "@nidelle/dev/testing/reportFixtures";
-import { createSignedAgreement, listStatements, TEST_MONTH } from "@nidelle/dev/testing/statementFixtures";
+import {
+  createPayment,
+  createSignedAgreement,
+  listStatements,
+  TEST_MONTH,
+} from "@nidelle/dev/testing/statementFixtures";
 import pg from "pg";
 import { expect, it, onTestFinished, vi } from "vitest";
 import { expectError } from "../support/assertions";
@@ -22,6 +27,19 @@ async function listPages(client) {
     cursor = page.nextCursor;
   } while (cursor);
   return pages;
+}
+
+/** Léa, Noah and Zoé each have a payment. Returns the manager's client. */
+async function createThreeAccounts() {
+  const fixture = await createTrackedChild(server);
+  const { managerClient, group, guardian } = fixture;
+  await createPayment(fixture);
+  for (const firstName of ["Noah", "Zoé"]) {
+    const child = await createChild(managerClient, { groupId: group.id, firstName });
+    await createGuardianship(managerClient, { childId: child.id, userId: guardian.id });
+    await createPayment({ ...fixture, child });
+  }
+  return managerClient;
 }
 
 it("continues between two statements of one child", async () => {
@@ -65,4 +83,25 @@ it("rejects the cursor of another facility", async () => {
   const otherFacility = await createTrackedChild(server);
 
   expectError(await requestPage(otherFacility.managerClient, nextCursor), 422, "VALIDATION_FAILED");
+});
+
+it("continues the balances from a cursor", async () => {
+  const managerClient = await createThreeAccounts();
+  const { nextCursor } = await getSuccessBody(managerClient.get("/balances").query({ limit: 2 }));
+
+  const page = await getSuccessBody(managerClient.get("/balances").query({ limit: 2, cursor: nextCursor }));
+
+  expect(page).toMatchObject({ items: [{ childName: "Zoé Tremblay", paidCents: 30_000 }], nextCursor: null });
+});
+
+it("sums no balance of the children of later pages", async () => {
+  const managerClient = await createThreeAccounts();
+  const querySpy = vi.spyOn(pg.Pool.prototype, "query");
+  onTestFinished(() => querySpy.mockRestore());
+
+  await managerClient.get("/balances").query({ limit: 1 }).expect(200);
+
+  const loadedRows = JSON.stringify(querySpy.mock.settledResults.map(({ value }) => value.rows));
+  expect(loadedRows).toContain("Léa");
+  expect(loadedRows).not.toContain("Zoé");
 });

@@ -45,9 +45,10 @@ export function cancelEvent(db: DatabaseClient, eventId: string, cancelledAt: Da
 }
 
 export async function hasEvents(db: DatabaseClient, facilityId: string, minDate: string): Promise<boolean> {
+  // Without ORDER BY, the generic plan scans the table from the oldest row of any facility.
   const row = await db.queryOptionalRow(sql`
     SELECT id FROM staff_events
-    WHERE facility_id = ${facilityId} AND date >= ${minDate} AND cancelled_at IS NULL LIMIT 1`);
+    WHERE facility_id = ${facilityId} AND date >= ${minDate} AND cancelled_at IS NULL ORDER BY date DESC LIMIT 1`);
   return row !== null;
 }
 

@@ -2,7 +2,8 @@ import type { Balance, BillingQuery, CreatePaymentInput, Page, Payment, PaymentV
 import sql, { empty, type Sql } from "sql-template-tag";
 import type { DatabaseClient } from "../../db/databaseClient";
 import { queryPage } from "../../db/pagination";
-import type { AccessScope } from "../children/accessRepository";
+import { buildUuidArray } from "../../db/unnest";
+import { buildAccessibleRowCondition, type AccessScope } from "../children/accessRepository";
 import { ACCOUNT_COLUMNS, ACCOUNT_ID, buildReadableCondition, type AccountIds } from "./billingAccessRepository";
 
 const PAYMENT_COLUMNS = sql`records.id, ${ACCOUNT_COLUMNS}, paid_on, amount_cents, note, version`;
@@ -56,8 +57,17 @@ export async function isPayer(db: DatabaseClient, { childId, payerId }: AccountI
   return row !== null;
 }
 
+/** Lists, by name, the children of whom the actor may be able to read a balance. */
+export async function listBalanceChildIds(db: DatabaseClient, scope: AccessScope, childId?: string): Promise<string[]> {
+  const rows = await db.queryRows<{ childId: string }>(sql`
+    SELECT child_id FROM (SELECT facility_id, id AS child_id, full_name FROM children) AS records
+    WHERE ${buildAccessibleRowCondition(scope, sql`records`)} ${childId ? sql`AND child_id = ${childId}` : empty}
+    ORDER BY full_name, child_id`);
+  return rows.map((row) => row.childId);
+}
+
 /** A manager also gets the account of each current agreement, on which to record a first payment. */
-export function listBalances(db: DatabaseClient, scope: AccessScope, childId?: string): Promise<Balance[]> {
+export function listBalances(db: DatabaseClient, scope: AccessScope, childIds: string[]): Promise<Balance[]> {
   const agreementAccounts = sql`
     UNION ALL
     SELECT agreements.facility_id, agreements.child_id, guardian_id, 0, 0
@@ -71,7 +81,7 @@ export function listBalances(db: DatabaseClient, scope: AccessScope, childId?: s
       UNION ALL SELECT facility_id, child_id, payer_id, 0, amount_cents FROM payments
       ${scope.actor.role === "manager" ? agreementAccounts : empty}
     ) AS records
-    WHERE ${buildReadableCondition(scope, childId)}
+    WHERE ${buildReadableCondition(scope)} AND records.child_id = ANY(${buildUuidArray(childIds)})
     GROUP BY records.child_id, records.payer_id
-    ORDER BY child_name, payer_name, id`);
+    ORDER BY payer_name, id`);
 }

@@ -1,8 +1,9 @@
 import type { Balance, BillingQuery, CreatePaymentInput, Page, Payment, UpdatePaymentInput } from "@nidelle/contracts";
-import { slicePage } from "../../db/pagination";
+import { computePage } from "../../db/pagination";
 import { assertCurrentVersion, assertFound, DomainError } from "../../domainError";
 import { lockChildForWrite, lockRecordForWrite } from "../../policies/childPolicy";
 import * as paymentRepository from "../../repositories/statements/paymentRepository";
+import { groupItems } from "../../utils/arrays";
 import { publishUserResourceChange } from "../operations/realtimeService";
 import { refreshSheetPayments } from "../reports/attendanceSheetService";
 import type { ServiceContext } from "../serviceContext";
@@ -15,8 +16,13 @@ export function listPayments(context: ServiceContext, query: BillingQuery): Prom
   return paymentRepository.listPayments(context.db, context, query);
 }
 
+async function getBalancesByChildId(context: ServiceContext, childIds: string[]): Promise<Map<string, Balance[]>> {
+  return groupItems(await paymentRepository.listBalances(context.db, context, childIds), ({ childId }) => childId);
+}
+
 export async function listBalances(context: ServiceContext, query: BillingQuery): Promise<Page<Balance>> {
-  return slicePage(await paymentRepository.listBalances(context.db, context, query.childId), query);
+  const childIds = await paymentRepository.listBalanceChildIds(context.db, context, query.childId);
+  return computePage(childIds, (pageChildIds) => getBalancesByChildId(context, pageChildIds), query);
 }
 
 async function getPayment(context: ServiceContext, paymentId: string): Promise<Payment> {

@@ -54,7 +54,8 @@ async function lockReviewedDrafts(
 }
 
 async function buildNewStatements(context: ServiceContext, month: string, drafts: Draft[]): Promise<NewStatement[]> {
-  const balances = await paymentRepository.listBalances(context.db, context);
+  const childIds = drafts.map(({ agreement }) => agreement.childId);
+  const balances = await paymentRepository.listBalances(context.db, context, childIds);
   const balancesByAccountId = new Map(balances.map(({ id, balanceCents }) => [id, balanceCents]));
   const draftsByAccountId = groupItems(drafts, ({ agreement }) => getAccountId(agreement));
   return [...draftsByAccountId].flatMap(([accountId, accountDrafts]) => {
