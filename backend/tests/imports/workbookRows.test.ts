@@ -1,0 +1,21 @@
+import { buildWorkbook } from "@nidelle/dev/testing/importFixtures";
+import { expect, it } from "vitest";
+import { readWorkbook } from "../../src/imports/workbook";
+
+const VALUE_CELL = '<c r="B3" t="inlineStr"><is><t>Zoé</t></is></c>';
+const ROWS_XML =
+  '<row r="1" spans="1:3" ht="15"/>' +
+  '<row r="2" spans="1:3"><c r="A2" s="1"/></row>' +
+  `<row r="3" spans="1:3"><c r="A3" s="1"/>${VALUE_CELL}<c r="C3" s="1"/></row>`;
+
+it.each([
+  ["self-closing rows and cells", ROWS_XML],
+  ["a line break before each row", ROWS_XML.replaceAll("<row", "\n<row")],
+  ["an attribute before the row number", ROWS_XML.replaceAll("<row", '<row hidden="false"')],
+  ["no row numbers", ROWS_XML.replace(/<row r="\d"/g, "<row")],
+  ["a namespace prefix", ROWS_XML.replace(/<\/?/g, "$&x:")],
+])("retains the index of a row that follows empty rows, in a worksheet with %s", async (_description, rowsXml) => {
+  const [{ rows }] = await readWorkbook(buildWorkbook({ Enfants: rowsXml }));
+
+  expect(rows.map((cells) => cells.join(""))).toEqual(["", "", "Zoé"]);
+});
