@@ -1,4 +1,4 @@
-import { createWriteStream, existsSync } from "node:fs";
+import { createWriteStream, type Dirent } from "node:fs";
 import { mkdir, open, readdir, rm, stat } from "node:fs/promises";
 import path from "node:path";
 import { pipeline } from "node:stream/promises";
@@ -6,6 +6,18 @@ import { validateStorageKey, type FileStorage } from "./fileStorage";
 
 const DIRECTORY_MODE = 0o700;
 const FILE_MODE = 0o600;
+
+/** Only a missing directory is empty. Any other error rejects, because a caller can replace a file that is not listed. */
+async function listDirectoryEntries(directory: string): Promise<Dirent[]> {
+  try {
+    return await readdir(directory, { withFileTypes: true });
+  } catch (error) {
+    if (error instanceof Error && "code" in error && error.code === "ENOENT") {
+      return [];
+    }
+    throw error;
+  }
+}
 
 export function createDiskFileStorage(rootDirectory: string): FileStorage {
   function resolvePath(key: string): string {
@@ -38,8 +50,7 @@ export function createDiskFileStorage(rootDirectory: string): FileStorage {
       await rm(resolvePath(key), { force: true });
     },
     async listKeys(prefix) {
-      const directory = resolvePath(prefix);
-      const entries = existsSync(directory) ? await readdir(directory, { withFileTypes: true }) : [];
+      const entries = await listDirectoryEntries(resolvePath(prefix));
       return entries.filter((entry) => entry.isFile()).map((entry) => `${prefix}/${entry.name}`);
     },
   };

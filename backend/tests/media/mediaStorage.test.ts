@@ -1,4 +1,4 @@
-import { mkdtemp, rm } from "node:fs/promises";
+import { mkdtemp, rm, symlink } from "node:fs/promises";
 import { tmpdir } from "node:os";
 import path from "node:path";
 import { Readable } from "node:stream";
@@ -29,6 +29,12 @@ async function runJobAfterDays(jobName, dayCount) {
 }
 
 describe("disk storage", () => testFileStorageContract(fileStorage));
+
+it("rejects a listing of an unreadable directory", async () => {
+  await symlink("loop", path.join(directory, "loop"));
+
+  await expect(fileStorage.listKeys("loop")).rejects.toThrow("ELOOP");
+});
 
 describe("file removal", () => {
   it("deletes the file and the thumbnail of a deleted item", async () => {
