@@ -24,7 +24,10 @@ async function main(): Promise<void> {
   process.on("uncaughtException", (error) => exitWithFatalLog(logger, "Uncaught exception", { err: error }));
 
   const backend = await startBackend(options);
-  await backend.context.loadTotpKey();
+  // Not awaited, because the safety jobs must start during a storage outage too. A sign-in repeats a failed attempt.
+  backend.context.loadTotpKey().catch((error: unknown) => {
+    logger.error({ reason: String(error) }, "Loading the TOTP key failed");
+  });
   const worker = await startWorker(backend.context);
   const shutdownSignal = Promise.race([once(process, "SIGTERM"), once(process, "SIGINT")]);
   logger.info({ port: backend.port, region: settings.region }, "Backend is listening");

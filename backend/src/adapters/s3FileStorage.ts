@@ -1,5 +1,11 @@
 import { Readable } from "node:stream";
-import { DeleteObjectCommand, GetObjectCommand, paginateListObjectsV2, S3Client } from "@aws-sdk/client-s3";
+import {
+  DeleteObjectCommand,
+  GetObjectCommand,
+  paginateListObjectsV2,
+  S3Client,
+  S3ServiceException,
+} from "@aws-sdk/client-s3";
 import { Upload } from "@aws-sdk/lib-storage";
 import { validateStorageKey, type FileStorage } from "./fileStorage";
 
@@ -34,6 +40,12 @@ function createClient({ endpoint, region, accessKeyId, secretAccessKey }: S3Sett
       httpsAgent: AGENT_OPTIONS,
     },
   });
+}
+
+/** True when the server refused the request, as it does for a wrong bucket, region or key. False for an outage. */
+export function isRefusalError(error: unknown): boolean {
+  const statusCode = error instanceof S3ServiceException ? error.$metadata.httpStatusCode : undefined;
+  return statusCode !== undefined && statusCode < 500;
 }
 
 export function createS3FileStorage(settings: S3Settings): FileStorage {

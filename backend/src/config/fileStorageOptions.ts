@@ -1,8 +1,11 @@
 import { accessSync, constants, mkdirSync } from "node:fs";
+import pTimeout from "p-timeout";
 import { createDiskFileStorage } from "../adapters/diskFileStorage";
 import type { FileStorage } from "../adapters/fileStorage";
-import { createS3FileStorage } from "../adapters/s3FileStorage";
+import { createS3FileStorage, isRefusalError } from "../adapters/s3FileStorage";
 import type { StorageEnvironment } from "./environment";
+
+const BUCKET_CHECK_TIMEOUT_MS = 5000;
 
 export function buildFileStorage(environment: StorageEnvironment): FileStorage {
   if (environment.S3_ENDPOINT === undefined) {
@@ -17,7 +20,18 @@ export function buildFileStorage(environment: StorageEnvironment): FileStorage {
   });
 }
 
-/** Throws an error that names the variables when the directory is not writable or the bucket cannot be listed. */
+/** An outage must not stop start-up, and therefore the safety jobs. The storage probe reports it. */
+async function assertBucketNotRefused(fileStorage: FileStorage): Promise<void> {
+  try {
+    await pTimeout(fileStorage.listKeys("access-check"), { milliseconds: BUCKET_CHECK_TIMEOUT_MS });
+  } catch (error) {
+    if (isRefusalError(error)) {
+      throw error;
+    }
+  }
+}
+
+/** Throws an error that names the variables when the directory is not writable or the S3 server refuses them. */
 export async function assertStorageAccess(environment: StorageEnvironment): Promise<void> {
   const { MEDIA_DIRECTORY } = environment;
   try {
@@ -25,7 +39,7 @@ export async function assertStorageAccess(environment: StorageEnvironment): Prom
       mkdirSync(MEDIA_DIRECTORY, { recursive: true });
       accessSync(MEDIA_DIRECTORY, constants.W_OK);
     } else {
-      await buildFileStorage(environment).listKeys("access-check");
+      await assertBucketNotRefused(buildFileStorage(environment));
     }
   } catch (cause) {
     const message = MEDIA_DIRECTORY

@@ -6,6 +6,7 @@ import { createClient, createFacility, createGroup } from "@nidelle/dev/testing/
 import pg from "pg";
 import { afterAll, describe, expect, it, onTestFinished } from "vitest";
 import { startDatabaseProxy } from "../support/databaseProxy";
+import { startFailingS3Server } from "../support/failingS3Server";
 import { buildProductionBundle, startInstanceProcess, SYSTEM_CLOCK } from "../support/instanceProcess";
 import { sendRetriedWrites } from "../support/retriedWrites";
 import { setUpTestServer } from "../support/server";
@@ -28,8 +29,12 @@ afterAll(async () => {
   await Promise.all([databaseProxy.stopProxy(), smtpServer.stopServer()]);
 });
 
-async function startSecondInstance() {
-  const secondInstance = await startInstanceProcess({ databaseUrl: server.databaseUrl, smtpUrl: smtpServer.url });
+async function startSecondInstance(variables = {}) {
+  const secondInstance = await startInstanceProcess({
+    databaseUrl: server.databaseUrl,
+    smtpUrl: smtpServer.url,
+    variables,
+  });
   onTestFinished(() => secondInstance.stopInstance("SIGKILL"));
   return secondInstance;
 }
@@ -117,6 +122,18 @@ it("delivers an invitation once when the SMTP server returns", async () => {
   await waitUntil(() => smtpServer.receivedEmails.some(({ to }) => to.text === user.email));
   await waitUntil(async () => (await server.queryRows(pendingJobQuery)).length === 0);
   expect(smtpServer.receivedEmails.filter(({ to }) => to.text === user.email)).toHaveLength(1);
+});
+
+it("starts its job worker during a storage outage", async () => {
+  const secondInstance = await startSecondInstance({ MEDIA_DIRECTORY: "", ...(await startFailingS3Server(503)) });
+
+  expect(await secondInstance.waitForLogEntry("Status probe failed")).toMatchObject({ checkName: "storage" });
+});
+
+it("does not start when the S3 server refuses its key", async () => {
+  const variables = { MEDIA_DIRECTORY: "", ...(await startFailingS3Server(403)) };
+
+  await expect(startSecondInstance(variables)).rejects.toThrow("S3_SECRET_ACCESS_KEY");
 });
 
 it("keeps no file of an aborted upload", async () => {

@@ -17,7 +17,7 @@ export function buildProductionBundle() {
 }
 
 /** Runs the output of buildProductionBundle in a child process, with its own temporary and media directories. */
-export async function startInstanceProcess({ databaseUrl, smtpUrl }) {
+export async function startInstanceProcess({ databaseUrl, smtpUrl, variables = {} }) {
   const temporaryDirectory = await mkdtemp(path.join(tmpdir(), "nidelle-instance-"));
   const mediaDirectory = path.join(temporaryDirectory, "media");
   const childProcess = spawn(process.execPath, [path.join(BACKEND_DIRECTORY, "dist/server.js")], {
@@ -36,6 +36,7 @@ export async function startInstanceProcess({ databaseUrl, smtpUrl }) {
       PORT: "0",
       RATE_LIMIT_PER_MINUTE: "1000000",
       LOG_LEVEL: "debug",
+      ...variables,
     },
   });
   const closeEvent = once(childProcess, "close");

@@ -29,11 +29,17 @@ function readOrCreateKey({ pool, fileStorage }: KeyDependencies): Promise<Buffer
   });
 }
 
-/** The key stays in memory, so that a storage outage does not prevent sign-in. */
+/**
+ * The key stays in memory, so that a later storage outage does not prevent sign-in. Concurrent callers share one attempt,
+ * so an unresponsive storage holds one database connection at most.
+ */
 export function createTotpKeyLoader(dependencies: KeyDependencies): TotpKeyLoader {
-  let key: Buffer | undefined;
-  return async () => {
-    key ??= await readOrCreateKey(dependencies);
-    return key;
+  let attempt: Promise<Buffer> | undefined;
+  return () => {
+    attempt ??= readOrCreateKey(dependencies).catch((error: unknown) => {
+      attempt = undefined;
+      throw error;
+    });
+    return attempt;
   };
 }
