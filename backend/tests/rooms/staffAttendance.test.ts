@@ -130,3 +130,15 @@ describe("POST /staff-attendance/:id/cancel", () => {
     expect(response.body.error.code).toBe("PAST_DAY_LOCKED");
   });
 });
+
+it.each([
+  ["2027-03-03", true],
+  ["2027-03-02", false],
+])("after an event on %s, GET /rooms has hasRecentStaffEvents=%s", async (date, expectedValue) => {
+  const { educatorClient } = await createEnrolledChild(server);
+  await createStaffEvent(educatorClient, { at: buildTestInstant("08:00", date), recordedOffline: true });
+
+  const { body } = await educatorClient.get("/rooms").expect(200);
+
+  expect(body.hasRecentStaffEvents).toBe(expectedValue);
+});
