@@ -1,6 +1,6 @@
 import { randomUUID } from "node:crypto";
-import { createClient, getSuccessBody } from "@nidelle/dev/testing/fixtures";
-import { startFixtureServer } from "@nidelle/dev/testing/upgrades/migrationFixtures";
+import { getSuccessBody } from "@nidelle/dev/testing/fixtures";
+import { signInDemoUser, startFixtureServer } from "@nidelle/dev/testing/upgrades/migrationFixtures";
 import { afterAll, describe, expect, it } from "vitest";
 import { buildEditedVideoFile, listFrameTimestamps } from "../support/videos";
 
@@ -39,13 +39,8 @@ const server = await startFixtureServer("1.0.0-na", {}, setupSql, setupFiles);
 afterAll(() => server.stopServer());
 await server.runPendingJobs();
 
-async function createRoleClient(role) {
-  const [user] = await server.queryRows("SELECT id FROM users WHERE email = $1", [`${role}@cpe.nidelle.test`]);
-  return createClient(server, await server.createSession(user.id));
-}
-
-const guardianClient = await createRoleClient("guardian");
-const educatorClient = await createRoleClient("educator");
+const guardianClient = await signInDemoUser(server, "na", "guardian");
+const educatorClient = await signInDemoUser(server, "na", "educator");
 
 function downloadVideo(client, { id }) {
   return getSuccessBody(client.get(`/media/${id}`).responseType("blob"));

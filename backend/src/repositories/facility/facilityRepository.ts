@@ -35,6 +35,12 @@ export async function getFacility(db: DatabaseClient, facilityId: string): Promi
   return facility;
 }
 
+export async function findFacility(db: DatabaseClient, facilityId: string): Promise<Facility | null> {
+  const row = await db.queryOptionalRow<{ facility: Facility }>(sql`
+    SELECT ${FACILITY_JSON} AS facility FROM facilities WHERE id = ${facilityId}`);
+  return row?.facility ?? null;
+}
+
 export async function listFacilities(db: DatabaseClient): Promise<Facility[]> {
   const rows = await db.queryRows<{ facility: Facility }>(sql`SELECT ${FACILITY_JSON} AS facility FROM facilities`);
   return rows.map((row) => row.facility);

@@ -102,8 +102,7 @@ export async function repeatAuditEntry(context: SystemContext, entry: JournalEnt
     throw new Error(`Journal entry key=${entry.storageKey} has unknown kind=${entry.kind}`);
   }
   const event = eventSchema.parse(entry.data);
-  const facility =
-    (await facilityRepository.listFacilities(context.db)).find(({ id }) => id === event.facilityId) ?? null;
+  const facility = await facilityRepository.findFacility(context.db, event.facilityId);
   assertFound(facility, "Facility", event.facilityId);
 
   const actor = await userRepository.findFacilityUser(context.db, facility.id, event.actorId);

@@ -88,7 +88,7 @@ export async function inviteManager(
   { facilityId, name, email }: Pick<User, "facilityId" | "name" | "email">,
 ): Promise<void> {
   const { db } = context;
-  const facility = (await facilityRepository.listFacilities(db)).find(({ id }) => id === facilityId) ?? null;
+  const facility = await facilityRepository.findFacility(db, facilityId);
   assertFound(facility, "Facility", facilityId);
   const input = { role: "manager", name, email, language: facility.language } as const;
   const manager =
