@@ -165,10 +165,17 @@ export class PdfCanvas {
   }
 
   private buildLineConstraint(style: TextStyle, maxWidth: number): LineConstraint {
+    // A word that is longer than a line is measured character by character.
+    const widthsByText = new Map<string, number>();
     return {
       maxWidth,
-      measureWidth: (text) =>
-        sumValues(listFontRuns(text), (run) => this.selectFont(run.family, style).widthOfString(run.text)),
+      measureWidth: (text) => {
+        const width =
+          widthsByText.get(text) ??
+          sumValues(listFontRuns(text), (run) => this.selectFont(run.family, style).widthOfString(run.text));
+        widthsByText.set(text, width);
+        return width;
+      },
     };
   }
 
