@@ -10,6 +10,11 @@ export function selectRestrictedGuardianIds(childId: Sql | string): Sql {
     SELECT user_id FROM pickup_restrictions WHERE pickup_restrictions.child_id = ${childId} AND user_id IS NOT NULL`;
 }
 
+export async function listRestrictedGuardianIds(db: DatabaseClient, childId: string): Promise<string[]> {
+  const rows = await db.queryRows<{ userId: string }>(selectRestrictedGuardianIds(childId));
+  return rows.map(({ userId }) => userId);
+}
+
 /** Selects the `child_id` of each child for whom the actor is restricted. */
 export function selectRestrictedChildIds({ actor }: AccessScope): Sql {
   return sql`SELECT child_id FROM pickup_restrictions WHERE user_id = ${actor.id}`;
