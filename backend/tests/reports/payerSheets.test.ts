@@ -1,6 +1,6 @@
 import { createPickupRestriction } from "@nidelle/dev/testing/attendanceFixtures";
-import { createSecondGuardian } from "@nidelle/dev/testing/documentFixtures";
-import { getSuccessBody } from "@nidelle/dev/testing/fixtures";
+import { createSecondGuardian, signDocument } from "@nidelle/dev/testing/documentFixtures";
+import { getSuccessBody, listItems } from "@nidelle/dev/testing/fixtures";
 import { createTrackedChild, getSheetOverview, sendAllSheets } from "@nidelle/dev/testing/reportFixtures";
 import { createPayment } from "@nidelle/dev/testing/statementFixtures";
 import { describe, expect, it } from "vitest";
@@ -97,4 +97,50 @@ it("sends the other guardian a sheet with no payments when the only payer is res
   const [sheet] = (await getSuccessBody(secondClient.get("/documents"))).items;
   expect(sheet).toMatchObject({ status: "awaiting_signature" });
   expect(await getDocumentText(secondClient, sheet.id)).not.toContain("$11.00");
+});
+
+describe("a home provider's child whose only payer is under a pickup restriction", () => {
+  async function createPaidChild() {
+    const fixture = await createTrackedChild(server, { type: "home" });
+    await createPayment(fixture, { paidOn: "2027-02-05", amountCents: 1100 });
+    return { ...fixture, secondClient: await createSecondGuardian(server, fixture) };
+  }
+
+  async function restrictPayer(fixture) {
+    await createPickupRestriction(fixture, fixture.guardian.name);
+    await server.runPendingJobs();
+  }
+
+  it("does not list the payer's own sheet as one to send", async () => {
+    const fixture = await createPaidChild();
+    await restrictPayer(fixture);
+
+    await sendAllSheets(server, fixture);
+
+    expect((await getSheetOverview(fixture)).sheets).toMatchObject([
+      { payerName: fixture.guardian.name, hasEligibleGuardian: false },
+      { payerName: null, hasEligibleGuardian: true },
+    ]);
+  });
+
+  it("marks as outdated a sheet that awaits the payer's signature", async () => {
+    const fixture = await createPaidChild();
+    await sendAllSheets(server, fixture);
+
+    await restrictPayer(fixture);
+
+    expect((await getSheetOverview(fixture)).sheets).toMatchObject([{ document: { state: "outdated" } }]);
+  });
+
+  it("adds no sheet when the payer has already signed", async () => {
+    const fixture = await createPaidChild();
+    await sendAllSheets(server, fixture);
+    const [sheet] = await listItems(fixture.guardianClient, "/documents");
+    await signDocument(fixture.guardianClient, sheet.id);
+    await restrictPayer(fixture);
+
+    await sendAllSheets(server, fixture);
+
+    expect((await getSheetOverview(fixture)).sheets).toMatchObject([{ document: { state: "signed" } }]);
+  });
 });

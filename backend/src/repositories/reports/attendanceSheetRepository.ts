@@ -9,6 +9,7 @@ import type {
 import sql, { type Sql } from "sql-template-tag";
 import type { DatabaseClient } from "../../db/databaseClient";
 import { selectChildAccess } from "../children/accessRepository";
+import { selectRestrictedGuardianIds } from "../children/restrictedAccessRepository";
 import { IS_BOOKED_ENROLLMENT } from "../attendance/childDayRepository";
 import { selectUserName } from "../facility/userNameRepository";
 
@@ -201,6 +202,7 @@ export function listChildSheets(
         SELECT FROM (${selectChildAccess(today)}) AS access
         WHERE access.child_id = children.id AND access.role = 'guardian'
           AND access.user_id = coalesce((sheets.payments ->> 'guardianId')::uuid, access.user_id)
+          AND access.user_id NOT IN (${selectRestrictedGuardianIds(sql`children.id`)})
       ) AS has_eligible_guardian
     FROM children
     LEFT JOIN attendance_sheets AS sheets

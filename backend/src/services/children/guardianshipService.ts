@@ -21,6 +21,7 @@ import { publishResync } from "../operations/realtimeService";
 import type { ServiceContext } from "../serviceContext";
 import * as userService from "../facility/userService";
 import { linkRestrictedGuardians } from "./restrictedGuardianService";
+import { verifyPayerSheets } from "../reports/sheetVerificationService";
 import { withdrawGuardianReports } from "./guardianReportService";
 
 async function getGuardianship(context: ServiceContext, guardianshipId: string): Promise<Guardianship> {
@@ -127,6 +128,7 @@ export async function deleteGuardianship(context: ServiceContext, guardianshipId
   const guardianship = await lockRecordForWrite(context, guardianshipId, getGuardianship);
   await guardianshipRepository.deleteGuardianship(context.db, guardianshipId);
   await recordGuardianshipChanges(context, "guardianship.deleted", [guardianship]);
+  await verifyPayerSheets(context, guardianship.childId, guardianship.userId);
   await withdrawGuardianReports(context, guardianship.userId, guardianship.childId);
   await refreshAuthorizationSigners(context, [guardianship.childId]);
 }

@@ -7,6 +7,7 @@ import * as notificationRepository from "../../repositories/notifications/notifi
 import * as archiveRepository from "../../repositories/privacy/archiveRepository";
 import { enqueueFileDeletion } from "../media/mediaFileService";
 import { publishResync } from "../operations/realtimeService";
+import { verifyPayerSheets } from "../reports/sheetVerificationService";
 import type { ServiceContext } from "../serviceContext";
 import { refreshAuthorizationSigners } from "../documents/authorizationService";
 import { withdrawGuardianReports } from "./guardianReportService";
@@ -21,6 +22,7 @@ export async function applyGuardianRestriction(
   await notificationRepository.deleteAttendanceNotifications(context.db, userId, childId);
   await enqueueFileDeletion(context, await archiveRepository.deleteOwnArchive(context.db, userId, childId));
   await refreshAuthorizationSigners(context, [childId]);
+  await verifyPayerSheets(context, childId, userId);
   await publishResync(context, [userId]);
 }
 

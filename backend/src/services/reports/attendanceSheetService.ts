@@ -13,9 +13,9 @@ import { assertCurrentVersion, assertFound, DomainError } from "../../domainErro
 import type { SheetContent } from "../../pdf/reports/attendanceSheetContent";
 import { buildAttendanceSheetPdfContent } from "../../pdf/reports/attendanceSheetPdf";
 import { lockChildForWrite } from "../../policies/childPolicy";
-import { listRestrictions } from "../../repositories/children/pickupRestrictionRepository";
 import * as sheetRepository from "../../repositories/reports/attendanceSheetRepository";
 import type { SheetKey, StoredSheet } from "../../repositories/reports/attendanceSheetRepository";
+import { needsNonPayerSignature } from "../../repositories/reports/sheetSignerRepository";
 import * as signerRepository from "../../repositories/documents/documentSignerRepository";
 import { getSignatureRequestKey, lockDocument } from "../documents/documentChangeService";
 import type { GeneratedDocument } from "../documents/documentFileService";
@@ -118,7 +118,7 @@ async function updateSheet(context: ServiceContext, sheet: StoredSheet, content:
 }
 
 /**
- * Returns one item for each payer, typed lines first. A restricted guardian gets no sheet, so with no other payer the
+ * Returns one item for each payer, typed lines first. When every payer is restricted or has lost access, the
  * last item has no payments, and the other guardians can sign it.
  */
 async function listPaymentContents(
@@ -129,15 +129,13 @@ async function listPaymentContents(
   const derivedContents = (await deriveSheetPayments(context, key))
     .filter(({ guardianId }) => guardianId !== typedPayments?.guardianId)
     .map((payments) => ({ payments, hasDerivedPayments: true }));
-  if (typedPayments) {
-    return [{ payments: typedPayments, hasDerivedPayments: false }, ...derivedContents];
-  }
-  if (derivedContents.length === 0) {
-    return [NO_PAYMENTS];
-  }
-  const restrictedIds = (await listRestrictions(context.db, key.childId)).map(({ userId }) => userId);
-  const hasUnrestrictedPayer = derivedContents.some(({ payments }) => !restrictedIds.includes(payments.guardianId));
-  return hasUnrestrictedPayer ? derivedContents : [...derivedContents, NO_PAYMENTS];
+  const contents = typedPayments
+    ? [{ payments: typedPayments, hasDerivedPayments: false }, ...derivedContents]
+    : derivedContents;
+  const payerIds = contents.map(({ payments }) => payments.guardianId);
+  return contents.length === 0 || (await needsNonPayerSignature(context.db, key, payerIds))
+    ? [...contents, NO_PAYMENTS]
+    : contents;
 }
 
 function hasSamePayer(first: PaymentContent, second: PaymentContent): boolean {

@@ -15,6 +15,7 @@ import {
 } from "@nidelle/contracts";
 import * as sheetRepository from "../../repositories/reports/attendanceSheetRepository";
 import type { SheetKey, StoredSheet } from "../../repositories/reports/attendanceSheetRepository";
+import { needsNonPayerSignature } from "../../repositories/reports/sheetSignerRepository";
 import * as paymentRepository from "../../repositories/statements/paymentRepository";
 import * as agreementRepository from "../../repositories/statements/pricedAgreementRepository";
 import * as statementRepository from "../../repositories/statements/statementRepository";
@@ -110,7 +111,14 @@ export async function deriveSheetPayments(context: FacilityContext, key: SheetKe
   return payerLines;
 }
 
-/** False when a payer has no sheet, or when the payments that `sheet` derives have changed. It ignores balances. */
+async function isNonPayerSheetMissing({ db }: FacilityContext, key: SheetKey, payerIds: string[]): Promise<boolean> {
+  return (
+    (await needsNonPayerSignature(db, key, payerIds)) &&
+    (await sheetRepository.listSheets(db, key)).every(({ payments }) => payments !== null)
+  );
+}
+
+/** False when a sheet is missing, or when the payments that `sheet` derives have changed. It ignores balances. */
 export async function hasCurrentPayments(context: FacilityContext, sheet: StoredSheet): Promise<boolean> {
   if (!usesHomeProviderSheet(context.facility)) {
     return true;
@@ -118,6 +126,9 @@ export async function hasCurrentPayments(context: FacilityContext, sheet: Stored
   const paymentsByPayerId = await listPaymentsByPayerId(context, sheet);
   const sheetPayerIds = await sheetRepository.listSheetPayerIds(context.db, sheet);
   if ([...paymentsByPayerId.keys()].some((payerId) => !sheetPayerIds.includes(payerId))) {
+    return false;
+  }
+  if (sheet.payments && (await isNonPayerSheetMissing(context, sheet, sheetPayerIds))) {
     return false;
   }
   if (!sheet.payments || !sheet.hasDerivedPayments) {

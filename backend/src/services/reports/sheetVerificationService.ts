@@ -4,6 +4,7 @@ import { buildOutdatedSheetText } from "../../locales/reports/attendanceSheetTex
 import * as childRepository from "../../repositories/children/childRepository";
 import * as sheetRepository from "../../repositories/reports/attendanceSheetRepository";
 import type { StoredSheet } from "../../repositories/reports/attendanceSheetRepository";
+import { listPendingSheetIds } from "../../repositories/reports/sheetSignerRepository";
 import * as documentRepository from "../../repositories/documents/documentRepository";
 import * as facilityRepository from "../../repositories/facility/facilityRepository";
 import { enqueueJobs } from "../../repositories/operations/jobRepository";
@@ -79,6 +80,11 @@ export async function enqueueSheetVerification(
 ): Promise<void> {
   const payloads = documentIds.map((documentId) => ({ documentId }));
   await enqueueJobs(db, VERIFY_SHEET_JOB, payloads, { facilityId: facility.id });
+}
+
+/** Call it when `payerId` can no longer sign the child's sheets, so that another guardian gets one. */
+export async function verifyPayerSheets(context: FacilityContext, childId: string, payerId: string): Promise<void> {
+  await enqueueSheetVerification(context, ...(await listPendingSheetIds(context.db, childId, payerId)));
 }
 
 /** A provisional sheet also becomes outdated with no write, when a day or its period ends. */
