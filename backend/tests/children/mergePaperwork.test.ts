@@ -1,4 +1,5 @@
 import { createAuthorization, createSecondGuardian, getDocument } from "@nidelle/dev/testing/documentFixtures";
+import { getSuccessBody } from "@nidelle/dev/testing/fixtures";
 import {
   createRegistration,
   createSentAgreement,
@@ -71,6 +72,56 @@ describe("an agreement that is signed on both records", () => {
     await mergeRecords(fixture, duplicate);
 
     expect(await listStatements(fixture.managerClient)).toHaveLength(2);
+  });
+});
+
+describe("two agreements that share five booked days", () => {
+  const EARLIER_TERMS = { endDate: "2027-02-19" };
+  const LATER_TERMS = { startDate: "2027-02-15" };
+
+  async function listAmounts() {
+    return (await listStatements(fixture.managerClient)).map(({ amountCents }) => amountCents);
+  }
+
+  beforeEach(() => createSignedAgreement(duplicate, EARLIER_TERMS));
+
+  it("bills those days under the later one", async () => {
+    await createSignedAgreement(fixture, LATER_TERMS);
+
+    await mergeRecords(fixture, duplicate);
+
+    expect(await listAmounts()).toEqual([40_000, 40_000]);
+  });
+
+  it("omits those days from the later one when the earlier one has billed them", async () => {
+    await issueStatements(duplicate);
+    await createSignedAgreement(fixture, LATER_TERMS);
+
+    await mergeRecords(fixture, duplicate);
+
+    expect(await listAmounts()).toEqual([60_000, 20_000]);
+  });
+
+  it("retains those days on the later one when the earlier one is issued without them", async () => {
+    await createSignedAgreement(fixture, LATER_TERMS);
+    await mergeRecords(fixture, duplicate);
+    const [{ month, agreementId, amountCents }] = await listStatements(fixture.managerClient);
+
+    await getSuccessBody(
+      fixture.managerClient.post("/statements").send({ month, statements: [{ agreementId, amountCents }] }),
+    );
+
+    expect(await listAmounts()).toEqual([40_000, 40_000]);
+  });
+
+  it("credits those days when both records have billed them", async () => {
+    await createSignedAgreement(fixture, LATER_TERMS);
+    await issueStatements(fixture);
+
+    await mergeRecords(fixture, duplicate);
+
+    const [{ lines }] = await listStatements(fixture.managerClient, "2027-03");
+    expect(lines).toContainEqual({ kind: "correction", month: "2027-02", amountCents: -20_000 });
   });
 });
 

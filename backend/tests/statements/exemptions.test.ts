@@ -1,5 +1,6 @@
 import { createSecondGuardian } from "@nidelle/dev/testing/documentFixtures";
 import { createCompleteApplication, saveDecision } from "@nidelle/dev/testing/paperworkFixtures";
+import { endEnrollment, eraseChild } from "@nidelle/dev/testing/privacyFixtures";
 import { createPastVisit, createTrackedChild } from "@nidelle/dev/testing/reportFixtures";
 import { createSignedAgreement, issueStatements, listStatements } from "@nidelle/dev/testing/statementFixtures";
 import { expect, it } from "vitest";
@@ -62,4 +63,14 @@ it("charges and flags a payer who is not the exempt parent", async () => {
   await grantExemption({ ...fixture, guardianClient }, "2027-02-01");
 
   expect(await listStatements(fixture.managerClient)).toMatchObject([{ amountCents: 80_000, flags: ["exemption"] }]);
+});
+
+it("retains the exemption on the draft of an erased child", async () => {
+  const fixture = await createBilledChild();
+  await grantExemption(fixture, "2027-02-22");
+  await endEnrollment(fixture);
+
+  await eraseChild(fixture);
+
+  expect(await listStatements(fixture.managerClient)).toMatchObject([{ amountCents: 60_000 }]);
 });

@@ -27,6 +27,8 @@ export const agreementTermsSchema = z
     lateFeeCents: amountCentsSchema.nullish(),
     /** The late fee applies to each started interval of this length. When null, it applies once for each pickup. */
     lateFeeMinutes: z.int().min(1).max(60).nullish(),
+    /** Set by the server on a generated hourly agreement: the facility's rounding increment, which its PDF states. */
+    incrementMinutes: z.int().min(1).max(60).optional(),
     additionalFees: z
       .array(z.strictObject({ description: nameSchema, amountCents: amountCentsSchema }))
       .max(MAX_ADDITIONAL_FEE_COUNT),

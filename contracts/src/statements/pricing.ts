@@ -20,6 +20,8 @@ export interface PricingBasis {
   terms: AgreementTerms | null;
   /** The child's other agreements. A visit that none of them books belongs to the earliest one. */
   otherAgreements: (AgreementPeriod & { schedule: Schedule; isEarlier: boolean })[];
+  /** The same payer's agreements that take precedence on a day that both book. */
+  replacements?: (AgreementPeriod & { agreementId: string; schedule: Schedule })[];
   /** The periods in which the payer is exempt from Québec's reduced contribution. */
   exemptPeriods?: DatePeriod[];
   closingTime: string;
@@ -117,6 +119,14 @@ function belongsToOtherAgreement({ otherAgreements }: PricingFacts, date: string
   return otherAgreements.some(
     (other) => isDateInAgreement(date, other) && (other.isEarlier || other.schedule[getWeekday(date)]),
   );
+}
+
+function isBilledUnderTerms({ replacements = [] }: PricingFacts, terms: AgreementTerms, date: string): boolean {
+  const weekday = getWeekday(date);
+  const isReplaced = replacements.some(
+    (other) => isDateInAgreement(date, other) && other.schedule[weekday] && terms.schedule[weekday],
+  );
+  return isDateInAgreement(date, terms) && !isReplaced;
 }
 
 function measureDay(facts: PricingFacts, date: string, schedule: Schedule): MeasuredDay {
@@ -253,7 +263,7 @@ export function priceMonth(facts: PricingFacts): PricedMonth {
   const monthDates = listDates(month.from, month.to);
   const days = monthDates.flatMap((date) => {
     const enrollment = facts.enrollments.find((candidate) => coversDate(candidate, date));
-    const isCovered = enrollment && (!terms || isDateInAgreement(date, terms));
+    const isCovered = enrollment && (!terms || isBilledUnderTerms(facts, terms, date));
     return isCovered ? measureDay(facts, date, (terms ?? enrollment).schedule) : [];
   });
   const lines = terms ? buildLines(facts, terms, days, monthDates) : [];

@@ -31,6 +31,9 @@ const fr = {
   notCharged: "Non facturés",
   formatLateFee: (minuteCount?: number | null) =>
     `Retard après la fermeture, ${minuteCount ? `par tranche de ${minuteCount} min entamée` : "par retard"}`,
+  outsideTime: "Temps hors horaire",
+  formatRounding: (minuteCount: number) =>
+    `Les heures prévues sont dues même en cas d’absence. Le temps de présence hors de ces heures s’y ajoute au tarif horaire, compté chaque jour par tranche de ${minuteCount} min entamée.`,
   payment: "Paiement",
   paymentFrequencies: PAYMENT_FREQUENCY_LABELS.fr,
   conditions: "Conditions particulières",
@@ -67,6 +70,9 @@ const en: typeof fr = {
   notCharged: "Not charged",
   formatLateFee: (minuteCount) =>
     `Pickup after closing time, ${minuteCount ? `per ${minuteCount} min or part` : "each time"}`,
+  outsideTime: "Time outside the contract",
+  formatRounding: (minuteCount) =>
+    `Contracted hours are payable even when the child is absent. Time in care outside those hours is added at the hourly fee, rounded up each day to a multiple of ${minuteCount} min.`,
   payment: "Payment",
   paymentFrequencies: PAYMENT_FREQUENCY_LABELS.en,
   conditions: "Special conditions",

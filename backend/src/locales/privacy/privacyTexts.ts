@@ -64,3 +64,6 @@ export function buildAccountDeletedText({ language }: RecipientLocale, name: str
         body: "Check the groups, contacts and authorizations that relied on this person.",
       };
 }
+
+/** Replaces the typed description of an erased child's unissued statement line. */
+export const ERASED_LINE_DESCRIPTIONS = { fr: "Ajustement", en: "Adjustment" };

@@ -21,7 +21,7 @@ export function buildAgreementPdfContent(
   const labels = PAPERWORK_TEXTS[facility.language];
   const { formatDate, formatClockTime } = createPdfFormatters(context);
   const years = new Set([terms.startDate, terms.endDate].map(getCalendarYear));
-  const { lateFeeCents, lateFeeMinutes } = terms;
+  const { lateFeeCents, lateFeeMinutes, incrementMinutes } = terms;
   const fees = [
     { description: texts.feeUnits[terms.feeUnit], amountCents: terms.feeCents },
     ...(lateFeeCents ? [{ description: texts.formatLateFee(lateFeeMinutes), amountCents: lateFeeCents }] : []),
@@ -64,6 +64,7 @@ export function buildAgreementPdfContent(
         ],
         rows: fees.map(({ description, amountCents }) => [description, formatPdfAmount(context, amountCents)]),
       },
+      ...buildOptionalParagraph(texts.outsideTime, incrementMinutes ? texts.formatRounding(incrementMinutes) : ""),
       ...buildOptionalParagraph(texts.conditions, terms.conditions),
       { type: "note", text: texts.formatCommitment(facility.name, guardianName) },
     ],

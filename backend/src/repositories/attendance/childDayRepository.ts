@@ -16,6 +16,7 @@ export interface ChildPeriodRecords {
   lastName: string;
   enrollments: Enrollment[];
   absences: AbsenceSummary[];
+  isErased: boolean;
   eventsByDate: Record<string, AttendanceEventSummary[]>;
 }
 
@@ -32,7 +33,7 @@ export function listChildPeriodRecords(
   { from, to, childId, childIds }: ChildDayQuery,
 ): Promise<ChildPeriodRecords[]> {
   return db.queryRows(sql`
-    SELECT id AS child_id, first_name, last_name,
+    SELECT id AS child_id, first_name, last_name, erased_at IS NOT NULL AS is_erased,
       to_json(ARRAY(
         SELECT ${ENROLLMENT_JSON} FROM enrollments
         WHERE child_id = children.id AND period && daterange(${from}, ${to}, '[]') AND children.is_start_confirmed

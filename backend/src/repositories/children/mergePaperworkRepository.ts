@@ -58,3 +58,21 @@ export function transferStatements(db: DatabaseClient, agreementId: string, repl
       WHERE agreement_id = ${agreementId}`,
   ]);
 }
+
+/**
+ * Adds to `basis.replacements` of each issued statement the later agreements under which the other record billed the
+ * same payer and month. The next statement then credits the days that both billed.
+ */
+export async function addStatementReplacements(db: DatabaseClient, { childId, duplicateId }: MergeIds): Promise<void> {
+  const childIds = sql`${childId}, ${duplicateId}`;
+  await db.executeStatement(sql`
+    UPDATE statements SET basis = jsonb_set(basis, '{replacements}', coalesce(basis -> 'replacements', '[]') || to_jsonb(ARRAY(
+      SELECT jsonb_build_object('agreementId', others.agreement_id, 'startDate', others.basis #> '{terms,startDate}',
+        'endDate', others.basis #> '{terms,endDate}', 'schedule', others.basis #> '{terms,schedule}')
+      FROM statements AS others
+      WHERE others.child_id IN (${childIds}) AND others.child_id <> statements.child_id
+        AND others.payer_id = statements.payer_id AND others.month_start = statements.month_start
+        AND (others.basis #>> '{terms,startDate}', others.agreement_id)
+          > (statements.basis #>> '{terms,startDate}', statements.agreement_id))))
+    WHERE child_id IN (${childIds})`);
+}

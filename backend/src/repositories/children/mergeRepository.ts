@@ -98,17 +98,6 @@ export function listMerges(db: DatabaseClient, facilityId: string): Promise<Merg
     WHERE facility_id = ${facilityId} AND action = 'child.merged' AND child_id IS NOT NULL`);
 }
 
-export async function listMedicationNames(
-  db: DatabaseClient,
-  { childId, duplicateId }: MergeIds,
-  today: string,
-): Promise<string[]> {
-  const rows = await db.queryRows<{ name: string }>(sql`
-    SELECT name FROM medications
-    WHERE child_id IN (${childId}, ${duplicateId}) AND stopped_at IS NULL AND end_date >= ${today} ORDER BY name`);
-  return rows.map(({ name }) => name);
-}
-
 /**
  * Lists each record's signed authorizations whose subject was last refused on the other record. A medication's
  * authorization covers only that medication, so it contradicts no other.

@@ -173,6 +173,13 @@ export function listFacilityFlaggedMedications(
     ${selectMedications(today)} WHERE medications.facility_id = ${facilityId} AND ${buildFlaggedCondition(today)}`);
 }
 
+/** Applies no access rule. */
+export function listUnfinishedMedications(db: DatabaseClient, childId: string, today: string): Promise<Medication[]> {
+  return db.queryRows(sql`
+    ${selectMedications(today)} WHERE medications.child_id = ${childId} AND ${buildUnfinishedCondition(today)}
+    ORDER BY medications.name`);
+}
+
 export function findMedication(
   db: DatabaseClient,
   scope: AccessScope,

@@ -4,8 +4,6 @@
 
 /** An erasure deletes all of the child's rows. */
 export const ERASED_TABLES = [
-  "statement_lines",
-  "agreements",
   "allergies",
   "campaign_children",
   "child_archives",
@@ -50,6 +48,8 @@ export const RETAINED_TABLES = [
   "payments",
   "receipts",
   "statements",
+  "statement_lines",
+  "agreements",
   "authorizations",
   "documents",
 ];

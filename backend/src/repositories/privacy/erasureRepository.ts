@@ -2,6 +2,8 @@ import { REGISTER_DOCUMENT_KINDS } from "@nidelle/contracts";
 import sql, { join, raw, type Sql } from "sql-template-tag";
 import type { DatabaseClient } from "../../db/databaseClient";
 import { buildRevisionIncrement } from "../children/childRepository";
+import { SIGNED_TERMS } from "../paperwork/agreementRepository";
+import { buildExemptPeriods } from "../statements/pricedAgreementRepository";
 import { selectChildMediaIds } from "./archiveContentRepository";
 import { ERASED_TABLES, PROFILE_TABLES, RETAINED_TABLES } from "./childTables";
 
@@ -130,6 +132,24 @@ export function detachMedia(db: DatabaseClient, mediaIds: string[], deletedAt: D
   ]);
 }
 
+/**
+ * Reduces the agreements and the manual lines to the inputs of the unissued statements, with no free text. Call it
+ * before retainContributionDates.
+ */
+export function minimizeBillingRows(db: DatabaseClient, childId: string, lineDescription: string): Promise<void> {
+  const isChildAgreement = sql`agreements.child_id = ${childId} AND documents.id = agreements.document_id`;
+  return executeStatements(db, [
+    sql`DELETE FROM agreements USING documents WHERE ${isChildAgreement} AND ${SIGNED_TERMS} IS NULL`,
+    sql`
+      UPDATE agreements
+      SET last_signed_terms = ${SIGNED_TERMS} || '{"conditions": "", "additionalFees": []}',
+        retained_exempt_periods = ${buildExemptPeriods(sql`agreements.child_id`, sql`agreements.guardian_id`)}
+      FROM documents WHERE ${isChildAgreement}`,
+    sql`UPDATE agreements SET terms = last_signed_terms WHERE child_id = ${childId}`,
+    sql`UPDATE statement_lines SET description = ${lineDescription} WHERE child_id = ${childId}`,
+  ]);
+}
+
 /** A receipt sets the reduced contribution apart, so a billed child retains its dates. Call it before deleteErasedRows. */
 export async function retainContributionDates(db: DatabaseClient, childId: string): Promise<void> {
   await db.executeStatement(sql`
@@ -137,6 +157,7 @@ export async function retainContributionDates(db: DatabaseClient, childId: strin
       SELECT range_agg(eligible_period) FROM contribution_applications WHERE child_id = ${childId})
     WHERE id = ${childId} AND (
       EXISTS (SELECT FROM statements WHERE child_id = ${childId})
+      OR EXISTS (SELECT FROM agreements WHERE child_id = ${childId})
       OR EXISTS (SELECT FROM payments WHERE child_id = ${childId}))`);
 }
 

@@ -1,5 +1,5 @@
-import type { AgreementTerms, BillingAccount, DatePeriod } from "@nidelle/contracts";
-import sql, { empty } from "sql-template-tag";
+import type { AgreementTerms, BillingAccount, DatePeriod, PricingBasis } from "@nidelle/contracts";
+import sql, { empty, type Sql } from "sql-template-tag";
 import type { DatabaseClient } from "../../db/databaseClient";
 import { buildUuidArray } from "../../db/unnest";
 import type { AccessScope } from "../children/accessRepository";
@@ -15,6 +15,8 @@ export interface PricedAgreement extends BillingAccount {
   agreementId: string;
   terms: AgreementTerms;
   exemptPeriods?: DatePeriod[];
+  /** Set when the agreement has an issued statement in the priced month. */
+  issuedBasis?: PricingBasis;
 }
 
 export interface AgreementRow extends PricedAgreement {
@@ -27,12 +29,20 @@ export interface AgreementRow extends PricedAgreement {
 
 const AGREEMENT_RECORDS = sql`(SELECT *, guardian_id AS payer_id FROM agreements) AS records`;
 
-/** The periods in which the payer of the outer query's row of `records` is exempt. An exemption is its applicant's. */
-export const EXEMPT_PERIODS = sql`to_json(ARRAY(
-  SELECT json_build_object('from', lower(eligible_period), 'to', coalesce(upper(eligible_period) - 1, '9999-12-31'))
-  FROM contribution_applications AS applications
-  WHERE applications.child_id = records.child_id AND applications.guardian_id = records.payer_id
-    AND NOT isempty(eligible_period) AND (decision ->> 'isExempt')::boolean))`;
+/** The periods in which `payerId` is exempt for `childId`. An exemption is its applicant's. */
+export function buildExemptPeriods(childId: Sql, payerId: Sql): Sql {
+  return sql`to_jsonb(ARRAY(
+    SELECT json_build_object('from', lower(eligible_period), 'to', coalesce(upper(eligible_period) - 1, '9999-12-31'))
+    FROM contribution_applications AS applications
+    WHERE applications.child_id = ${childId} AND applications.guardian_id = ${payerId}
+      AND NOT isempty(eligible_period) AND (decision ->> 'isExempt')::boolean))`;
+}
+
+/** The exempt periods of the payer of the outer query's row of `records`, also after an erasure. */
+export const EXEMPT_PERIODS = sql`coalesce(
+  (SELECT retained_exempt_periods FROM agreements
+    WHERE agreements.child_id = records.child_id AND agreements.guardian_id = records.payer_id LIMIT 1),
+  ${buildExemptPeriods(sql`records.child_id`, sql`records.payer_id`)})`;
 
 /** Lists the unarchived agreements that overlap the period. */
 export function listAgreements(

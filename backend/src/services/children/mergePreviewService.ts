@@ -18,6 +18,7 @@ import { isSameUuid } from "../../utils/uuids";
 import { getSafetyProfile } from "../meals/safetyProfileService";
 import type { ServiceContext } from "../serviceContext";
 import { getChildRecord } from "./childService";
+import { planMedications } from "./mergeMedicationService";
 import { listRepeatedForms } from "./mergePaperworkService";
 
 export interface MergePlan {
@@ -130,7 +131,7 @@ export async function planMerge(context: ServiceContext, childId: string, duplic
     endDate: enrollments.at(-1)?.endDate ?? null,
     people: [...listGuardians(records), ...listContacts(records)],
     allergens: listEffectiveAllergies(mergeDuplicateAllergies(allergies)).map(({ allergen }) => allergen),
-    medicationNames: await mergeRepository.listMedicationNames(db, ids, today),
+    medicationNames: (await planMedications(context, ids)).retained.map(({ name }) => name),
     restrictedNames: [...new Set(records.flatMap((record) => record.pickupRestrictions.map(({ name }) => name)))],
     endedAuthorizations: await mergeRepository.listContradictedAuthorizations(db, ids, today),
     archivedForms: (await listRepeatedForms(context, ids)).map(({ id, title }) => ({ id, title })),

@@ -1,5 +1,6 @@
 import { deriveAttendanceDay, HOUR_MS, subtractRanges, type AttendanceEventSummary } from "@nidelle/contracts";
 import { MERGED_EVENT_REASONS } from "../../locales/children/mergeTexts";
+import { addStatementReplacements } from "../../repositories/children/mergePaperworkRepository";
 import * as reconciliationRepository from "../../repositories/children/mergeReconciliationRepository";
 import type { ActiveAbsence, SharedLogbookItem } from "../../repositories/children/mergeReconciliationRepository";
 import * as mergeRepository from "../../repositories/children/mergeRepository";
@@ -9,6 +10,7 @@ import { archiveAuthorization } from "../documents/authorizationService";
 import { applyHoldsBetweenRecords } from "../medications/medicationHoldService";
 import { withdrawConflict } from "../offline/conflictService";
 import type { ServiceContext } from "../serviceContext";
+import { stopRepeatedMedications } from "./mergeMedicationService";
 import { archiveRepeatedForms } from "./mergePaperworkService";
 
 /** The assumed length of a period that has no end, such as a nap that was ended on the other record. */
@@ -113,6 +115,8 @@ export async function reconcileRows(context: ServiceContext, ids: MergeIds): Pro
     await archiveAuthorization(context, id);
   }
   await archiveRepeatedForms(context, ids);
+  await addStatementReplacements(db, ids);
+  await stopRepeatedMedications(context, ids);
   await applyHoldsBetweenRecords(context, [childId, duplicateId]);
   await reconcileAbsences(context, ids);
   await reconcileAttendance(context, ids);

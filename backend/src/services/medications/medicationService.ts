@@ -216,7 +216,7 @@ export async function updateMedication(
 }
 
 /** Ends the treatment and archives its authorization. Its doses remain in the register. */
-export async function stopMedication(context: ServiceContext, medicationId: string): Promise<Medication> {
+async function closeMedication(context: ServiceContext, medicationId: string): Promise<void> {
   const { authorizationId, documentId } = await lockOpenMedication(context, medicationId);
   if ((await lockDocument(context, documentId)).state !== "archived") {
     await authorizationService.archiveAuthorization(context, authorizationId);
@@ -225,7 +225,19 @@ export async function stopMedication(context: ServiceContext, medicationId: stri
   for (const kind of ["medication-hold", "renewal", "weight"] as const) {
     await endNotifications(context, getReminderKey(kind, medicationId), "handled");
   }
+}
+
+export async function stopMedication(context: ServiceContext, medicationId: string): Promise<Medication> {
+  await closeMedication(context, medicationId);
   return recordMedicationChange(context, "stopped", medicationId);
+}
+
+/** Sends no notification, because the treatment continues under an identical medication. */
+export async function stopDuplicateMedication(context: ServiceContext, medication: Medication): Promise<void> {
+  const { id, childId, version } = medication;
+  await closeMedication(context, id);
+  await deleteObsoleteDoseReminders(context, id);
+  await recordAuditEvent(context, { action: "medication.stopped", childId, recordId: id, details: { version } });
 }
 
 /** The guardian's own confirmation needs no new signature, even when the weight has changed. */

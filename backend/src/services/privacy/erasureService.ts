@@ -1,5 +1,6 @@
 import type { Child, ChildRetention, RetentionPolicy, UpdateRetentionPolicyInput } from "@nidelle/contracts";
 import { assertCurrentVersion, DomainError } from "../../domainError";
+import { ERASED_LINE_DESCRIPTIONS } from "../../locales/privacy/privacyTexts";
 import { assertChildAccess, lockChildForWrite } from "../../policies/childPolicy";
 import * as facilityRepository from "../../repositories/facility/facilityRepository";
 import * as mediaRepository from "../../repositories/media/mediaRepository";
@@ -83,6 +84,7 @@ export async function eraseChild(context: ServiceContext, childId: string): Prom
 
   await enqueueFileDeletion(context, await archiveRepository.deleteChildArchives(db, childId, mediaIds));
   await erasureRepository.detachMedia(db, mediaIds, erasedAt);
+  await erasureRepository.minimizeBillingRows(db, childId, ERASED_LINE_DESCRIPTIONS[facility.language]);
   await erasureRepository.retainContributionDates(db, childId);
   await erasureRepository.deleteErasedRows(db, childId, conversationIds);
   await erasureRepository.minimizeRetainedRows(db, childId, erasedAt);

@@ -10,6 +10,9 @@ import type { ServiceContext } from "../serviceContext";
 import { buildChildStatements } from "./statementDrafts";
 import { listChildMonths } from "./statementService";
 
+/** The drafts of an erased child remain billable. */
+const WRITE_OPTIONS = { allowErased: true };
+
 async function getLine({ db, facility }: ServiceContext, lineId: string): Promise<StoredManualLine> {
   const line = await manualLineRepository.findLine(db, facility.id, lineId);
   assertFound(line, "Statement line", lineId);
@@ -28,7 +31,12 @@ async function recordLineChange(
 
 export async function createLine(context: ServiceContext, input: CreateManualLineInput): Promise<ManualLine> {
   const { month } = input;
-  const { id: agreementId, childId } = await lockRecordForWrite(context, input.agreementId, getAgreement);
+  const { id: agreementId, childId } = await lockRecordForWrite(
+    context,
+    input.agreementId,
+    getAgreement,
+    WRITE_OPTIONS,
+  );
   const statement = (await listChildMonths(context, month, [childId]))
     .flatMap(buildChildStatements)
     .find((candidate) => candidate.agreementId === agreementId);
@@ -48,7 +56,7 @@ export async function updateLine(
   lineId: string,
   input: UpdateManualLineInput,
 ): Promise<ManualLine> {
-  const { childId, line } = await lockRecordForWrite(context, lineId, getLine);
+  const { childId, line } = await lockRecordForWrite(context, lineId, getLine, WRITE_OPTIONS);
   assertCurrentVersion(line, input.version);
   const updatedLine = await manualLineRepository.updateLine(context.db, lineId, input);
   await recordLineChange(context, "statement_line.updated", childId, lineId);
@@ -56,7 +64,7 @@ export async function updateLine(
 }
 
 export async function deleteLine(context: ServiceContext, lineId: string): Promise<void> {
-  const { childId } = await lockRecordForWrite(context, lineId, getLine);
+  const { childId } = await lockRecordForWrite(context, lineId, getLine, WRITE_OPTIONS);
   await manualLineRepository.deleteLines(context.db, [lineId]);
   await recordLineChange(context, "statement_line.deleted", childId, lineId);
 }

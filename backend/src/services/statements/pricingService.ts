@@ -24,6 +24,7 @@ export type PricingSettings = Pick<PricingBasis, "closingTime" | "incrementMinut
 export interface ChildFacts extends Omit<PricingFacts, keyof PricingBasis | "month"> {
   childId: string;
   childName: string;
+  isErased: boolean;
 }
 
 /** An issued statement, priced again with the current facts. */
@@ -49,6 +50,7 @@ export async function listChildFacts(
   return children.map((child) => ({
     childId: child.childId,
     childName: getFullName(child),
+    isErased: child.isErased,
     facility,
     closures,
     enrollments: child.enrollments,
@@ -62,6 +64,16 @@ function getPrecedenceKey({ terms, agreementId }: PricedAgreement): string {
   return `${terms.startDate} ${agreementId}`;
 }
 
+/** A payer pays a day once: under the agreement that has already billed it, or else under the later one. */
+function isReplacedBy(agreement: PricedAgreement, other: PricedAgreement): boolean {
+  if (other.agreementId === agreement.agreementId || other.payerId !== agreement.payerId) {
+    return false;
+  }
+  return other.issuedBasis
+    ? !other.issuedBasis.replacements?.some(({ agreementId }) => agreementId === agreement.agreementId)
+    : getPrecedenceKey(other) > getPrecedenceKey(agreement);
+}
+
 export function buildBasis(
   settings: PricingSettings,
   agreement: PricedAgreement,
@@ -73,9 +85,20 @@ export function buildBasis(
       const { startDate, endDate, schedule } = other.terms;
       return { startDate, endDate, schedule, isEarlier: getPrecedenceKey(other) < getPrecedenceKey(agreement) };
     });
+  const replacements = childAgreements
+    .filter((other) => isReplacedBy(agreement, other))
+    .map(({ agreementId, terms: { startDate, endDate, schedule } }) => ({ agreementId, startDate, endDate, schedule }));
   // A statement outlives an erasure, so it copies none of the agreement's free text.
   const terms = { ...agreement.terms, conditions: "", additionalFees: [] };
-  return { ...settings, terms, otherAgreements, exemptPeriods: agreement.exemptPeriods };
+  const { incrementMinutes = settings.incrementMinutes } = terms;
+  return {
+    ...settings,
+    incrementMinutes,
+    terms,
+    otherAgreements,
+    replacements,
+    exemptPeriods: agreement.exemptPeriods,
+  };
 }
 
 /** Prices again the stale statements before `monthStart`, oldest first. Each of their months costs two queries. */

@@ -48,7 +48,7 @@ function isIssued({ issuedStatements }: ChildMonth, agreementId: string): boolea
 
 function getIssuedAgreement({ statement, basis }: StoredStatement | Correction): PricedAgreement {
   const { agreementId, childId, childName, payerId, payerName } = statement;
-  return { agreementId, childId, childName, payerId, payerName, terms: basis.terms };
+  return { agreementId, childId, childName, payerId, payerName, terms: basis.terms, issuedBasis: basis };
 }
 
 function listMonthDates({ month }: ChildMonth): string[] {
@@ -182,7 +182,10 @@ function buildUnpricedStatement({ month, settings, child, agreements, isExempt }
   };
 }
 
-/** Returns the issued statements and the drafts. When they cover no day of a child in care, it adds one with no amount. */
+/**
+ * Returns the issued statements and the drafts. When they cover no day of a child in care, it adds one with no amount,
+ * unless the child is erased and can no longer get an agreement.
+ */
 export function buildChildStatements(childMonth: ChildMonth): Statement[] {
   const { month, child, issuedStatements } = childMonth;
   const drafts = buildDrafts(childMonth);
@@ -193,6 +196,6 @@ export function buildChildStatements(childMonth: ChildMonth): Statement[] {
   return [
     ...issuedStatements.map(({ statement }) => ({ ...statement, flags: [] })),
     ...drafts.map((draft) => buildDraftStatement(month, draft)),
-    ...(careDates.length > 0 && !isCovered ? [buildUnpricedStatement(childMonth)] : []),
+    ...(careDates.length > 0 && !isCovered && !child.isErased ? [buildUnpricedStatement(childMonth)] : []),
   ];
 }

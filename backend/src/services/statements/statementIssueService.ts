@@ -23,7 +23,7 @@ async function lockAgreementChildren(context: ServiceContext, agreementIds: stri
     assertFound(childIdsByAgreementId.get(agreementId) ?? null, "Agreement", agreementId);
   }
   const childIds = [...childIdsByAgreementId.values()];
-  await lockChildrenForWrite(context, childIds);
+  await lockChildrenForWrite(context, childIds, { allowErased: true });
   return childIds;
 }
 

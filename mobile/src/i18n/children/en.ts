@@ -214,6 +214,8 @@ export const en: typeof fr = {
       "This child attended on {{date}}, so the first day must stay confirmed, on or before that date.",
     PLANNED_CHANGE_DATE_INVALID: "Choose today or a future date, no later than the last day.",
     CHILD_HAS_HISTORY: "This record already has a history. Merge it, or set a last day.",
+    MERGE_MEDICATION_CONFLICT:
+      "Both records schedule {{name}}, and the two entries differ. Stop the one that no longer applies, then merge.",
     GUARDIAN_NAME_DIFFERS: "This is the address of {{name}}. Choose that person, or correct the address.",
     GUARDIANSHIP_EXISTS: "This parent is already linked to this child.",
   },

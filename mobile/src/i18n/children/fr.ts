@@ -214,6 +214,8 @@ export const fr = {
       "Une présence est déjà notée le {{date}} : le premier jour doit rester confirmé, au plus tard à cette date.",
     PLANNED_CHANGE_DATE_INVALID: "Choisissez aujourd’hui ou une date à venir, au plus tard le dernier jour.",
     CHILD_HAS_HISTORY: "Ce dossier a déjà un historique. Fusionnez-le, ou indiquez un dernier jour.",
+    MERGE_MEDICATION_CONFLICT:
+      "Les deux dossiers prévoient {{name}}, et les deux fiches diffèrent. Arrêtez celle qui ne s’applique plus, puis fusionnez.",
     GUARDIAN_NAME_DIFFERS: "Cette adresse est celle de {{name}}. Choisissez cette personne, ou corrigez l’adresse.",
     GUARDIANSHIP_EXISTS: "Ce parent est déjà relié à cet enfant.",
   },

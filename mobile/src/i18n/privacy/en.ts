@@ -74,7 +74,6 @@ export const en: typeof fr = {
       media: "Photos and videos, including group photos in which the child is tagged",
       dailyRecords: "Logbook, conversations, observations and portraits",
       profile: "Allergies, diets, contacts and parents’ access",
-      statements: "Unissued statements: those months can no longer be billed",
       documents: "Unsigned documents, archives and PDF registers that cover several children",
     },
     retainedItems: {
@@ -83,7 +82,7 @@ export const en: typeof fr = {
       doses: "Dose register",
       accidents: "Accident reports",
       documents: "Signed documents",
-      statements: "Statements already issued, payments and receipts",
+      statements: "Statements, including those still to issue, payments and receipts",
       identity: "Name, date of birth and groups",
       hint: "Once the record is erased, these registers are deleted automatically after that date.",
     },

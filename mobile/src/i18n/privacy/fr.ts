@@ -85,7 +85,6 @@ export const fr = {
       media: "Photos et vidéos, y compris les photos de groupe où l’enfant est identifié",
       dailyRecords: "Journal de bord, conversations, observations et portraits",
       profile: "Allergies, régimes, contacts et accès des parents",
-      statements: "Relevés non émis : ces mois ne pourront plus être facturés",
       documents: "Documents non signés, archives et registres PDF couvrant plusieurs enfants",
     },
     retainedItems: {
@@ -94,7 +93,7 @@ export const fr = {
       doses: "Registre des médicaments",
       accidents: "Rapports d’accident",
       documents: "Documents signés",
-      statements: "Relevés déjà émis, paiements et reçus",
+      statements: "Relevés émis ou à émettre, paiements et reçus",
       identity: "Nom, date de naissance et groupes",
       hint: "Une fois le dossier effacé, ces registres sont supprimés automatiquement après cette date.",
     },

@@ -37,7 +37,8 @@ export const en: typeof fr = {
   },
   flagHints: {
     no_signed_agreement: "The amount will be calculated once the parent has signed an agreement for this month.",
-    overlapping_agreements: "Two agreements cover the same days, which would be charged twice.",
+    overlapping_agreements:
+      "Two agreements cover the same days. A parent who signed both pays those days once. Two parents each pay their own agreement.",
     exemption:
       "A parent is exempt from the contribution, but only on an agreement in their own name. Nothing was deducted here.",
     uncovered_days: "No signed agreement covers some of this month’s days of care. They are not charged.",
@@ -84,7 +85,7 @@ export const en: typeof fr = {
     title: "Rounding of time outside the contract",
     summary: "Rounding: {{minuteCount}} min",
     field: "Increment (minutes)",
-    hint: "With an hourly fee, each day’s time outside the contract is rounded up to this increment.",
+    hint: "With an hourly fee, each day’s time outside the contract is rounded up to this increment. An agreement that already states an increment keeps it until you edit it.",
   },
   billing: {
     title: "Statements and payments",

@@ -36,7 +36,8 @@ export const fr = {
   },
   flagHints: {
     no_signed_agreement: "Le montant sera calculé dès que le parent aura signé une entente pour ce mois.",
-    overlapping_agreements: "Deux ententes couvrent les mêmes jours, qui seraient facturés deux fois.",
+    overlapping_agreements:
+      "Deux ententes couvrent les mêmes jours. Le parent qui a signé les deux paie ces jours une seule fois. Deux parents paient chacun leur entente.",
     exemption:
       "Un parent est exempté de la contribution, mais seulement pour une entente à son nom. Rien n’est déduit ici.",
     uncovered_days:
@@ -84,7 +85,7 @@ export const fr = {
     title: "Arrondi du temps hors horaire",
     summary: "Arrondi : {{minuteCount}} min",
     field: "Tranche (minutes)",
-    hint: "Avec un tarif horaire, le temps hors horaire de chaque jour est arrondi à la tranche supérieure.",
+    hint: "Avec un tarif horaire, le temps hors horaire de chaque jour est arrondi à la tranche supérieure. Un document déjà créé garde la tranche qu’il indique, jusqu’à sa modification.",
   },
   billing: {
     title: "Relevés et paiements",

@@ -15,7 +15,8 @@ export const statements: Translations<typeof fr> = {
     },
     flagHints: {
       no_signed_agreement: "Le montant sera calculé dès que le parent aura signé un contrat pour ce mois.",
-      overlapping_agreements: "Deux contrats couvrent les mêmes jours, qui seraient facturés deux fois.",
+      overlapping_agreements:
+        "Deux contrats couvrent les mêmes jours. Le parent qui a signé les deux paie ces jours une seule fois. Deux parents paient chacun leur contrat.",
       uncovered_days:
         "Des jours d’accueil de ce mois ne sont couverts par aucun contrat signé. Ils ne sont pas facturés.",
     },

@@ -39,7 +39,6 @@ function ErasureDetails({ child, retention }: { child: Child; retention: ChildRe
           { icon: "chatbubbles-outline", text: t("erasure.erasedItems.dailyRecords") },
           { icon: "people-outline", text: t("erasure.erasedItems.profile") },
           { icon: "documents-outline", text: t("erasure.erasedItems.documents") },
-          { icon: "wallet-outline", text: t("erasure.erasedItems.statements") },
         ]}
       />
       <DataList

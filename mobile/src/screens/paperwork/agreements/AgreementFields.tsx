@@ -17,6 +17,7 @@ import { SwitchField } from "../../../components/form/SwitchField";
 import { TextField } from "../../../components/form/TextField";
 import { ScheduleField } from "../../../components/children/ScheduleField";
 import { AmountField } from "../../../components/form/AmountField";
+import { RoundingButton } from "../../statements/RoundingButton";
 import { FormHeading } from "../FormHeading";
 import { RepeatedFields } from "../RepeatedFields";
 
@@ -60,6 +61,7 @@ export function AgreementFeeFields({ control }: FieldsProps): ReactElement {
         label={t("agreements.feeUnit")}
         options={FEE_UNITS.map((value) => ({ value, label: t(`agreements.feeUnits.${value}`) }))}
       />
+      {feeUnit === "hour" && <RoundingButton />}
       {!isFlatFee(feeUnit) && (
         <SwitchField control={control} name="terms.chargesClosures" label={t("agreements.chargesClosures")} />
       )}
