@@ -102,6 +102,15 @@ describe("without the journal", () => {
     await expect(completeRestore(restoredServer)).rejects.toThrow("lacks this database's journal");
   });
 
+  it("ends every session before it refuses", async () => {
+    const { managerClient } = await createFacility(server);
+    const restoredServer = await takeBackup(new Map());
+
+    await Promise.allSettled([completeRestore(restoredServer)]);
+
+    expectError(await createClient(restoredServer, managerClient.session).get("/me"), 401, "UNAUTHENTICATED");
+  });
+
   it("lets nobody sign in", async () => {
     const { manager } = await createFacility(server);
     const restoredServer = await takeBackup(new Map());

@@ -32,10 +32,11 @@ function isUserEntry({ kind }: JournalEntry): boolean {
 
 /** Repeats the changes that the journal has and the restored database lacks. It is safe to run again. */
 export async function completeRestore(context: SystemContext): Promise<RestoreReport> {
+  // First, so that no session survives a missing journal or a storage error.
+  await runInTransaction(context, sessionService.revokeAllCredentials);
   if (!(await journalService.hasJournal(context))) {
     throw new Error("The file storage lacks this database's journal: copy security/ to it, or pass --journal-lost");
   }
-  await runInTransaction(context, sessionService.revokeAllCredentials);
 
   const entries = await journalService.listMissingEntries(context);
   const managers = await restoreRepository.listManagers(context.db);
