@@ -1,5 +1,6 @@
-import type { RatioCounts } from "@nidelle/contracts";
+import { joinDetails, type RatioCounts } from "@nidelle/contracts";
 import { useTranslation } from "react-i18next";
+import { getDistinctRoom } from "../../utils/getDistinctRoom";
 import { getRoomRatio, type RoomState } from "../../components/rooms/roomStates";
 import { useLocationFormatter } from "../../i18n/useLocationFormatter";
 
@@ -24,7 +25,7 @@ export function useRoomFormatters(): RoomFormatters {
       const headCount = room.isStaffRecorded
         ? formatHeadCount(counts)
         : t("counts.children", { count: counts.childCount });
-      return `${formatLocation(room.group)} · ${headCount}`;
+      return joinDetails([getDistinctRoom(room.group.name, formatLocation(room.group)), headCount]);
     },
     formatHours: (minuteCount) =>
       t("hours.duration", { hours: Math.floor(minuteCount / 60), minutes: String(minuteCount % 60).padStart(2, "0") }),

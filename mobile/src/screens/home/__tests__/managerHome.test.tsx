@@ -76,6 +76,17 @@ it("opens the logbook in one tap for a home provider", async () => {
   expect(await screen.findByRole("button", { name: "Diaper, Léa Tremblay" })).toBeOnTheScreen();
 });
 
+it("omits a room that has its group's name", async () => {
+  const { manager, managerClient } = await createPresentChild(server);
+  const group = await createGroup(managerClient, { name: "Hiboux", room: "Hiboux" });
+  await createChild(managerClient, { groupId: group.id, firstName: "Zoé" });
+
+  await launchSignedInApp(server, manager);
+
+  await screen.findByText("Hiboux");
+  expect(screen.queryByText(/^Hiboux ·/)).not.toBeOnTheScreen();
+});
+
 it("opens the tiles of the pressed room", async () => {
   const { manager, managerClient } = await createPresentChild(server);
   const otherGroup = await createGroup(managerClient, { name: "Hiboux" });

@@ -1,6 +1,7 @@
-import { getFullName, type RosterGroup } from "@nidelle/contracts";
+import { getFullName, joinDetails, type RosterGroup } from "@nidelle/contracts";
 import type { ReactElement } from "react";
 import { Pressable, View } from "react-native";
+import { getDistinctRoom } from "../../../utils/getDistinctRoom";
 import { AppText } from "../../../components/AppText";
 import type { RosterEntry } from "../../../components/attendance/rosterEntries";
 import { useStatusFormatters } from "../../../components/attendance/useStatusFormatters";
@@ -46,7 +47,7 @@ export function RoomCard({ group, entries, room }: RoomCardProps): ReactElement 
           <View className="flex-1">
             <AppText variant="heading">{group.name}</AppText>
             <AppText variant="caption" color="secondary">
-              {`${formatLocation(group)} · ${formatCounts(entries, group.id)}`}
+              {joinDetails([getDistinctRoom(group.name, formatLocation(group)), formatCounts(entries, group.id)])}
             </AppText>
           </View>
           {room?.isStaffRecorded ? (

@@ -1,8 +1,10 @@
 import { buildTestInstant, createEnrolledChild } from "@nidelle/dev/testing/fixtures";
 import { createSignedMedication, createTreatment } from "@nidelle/dev/testing/medicationFixtures";
+import { createFamilyConversation } from "@nidelle/dev/testing/messageFixtures";
 import { screen, waitFor } from "@testing-library/react-native";
 import { PICKED_PHOTO } from "../../../../jest/adapters/mediaAdapters";
-import { fillField, openMenuEntry, pressButton } from "../../../../jest/interactions";
+import { fillField, openMenuEntry, pressButton, pressElement } from "../../../../jest/interactions";
+import { openFamilyThread } from "../../../../jest/messages";
 import { setUpTestServer } from "../../../../jest/server";
 import { launchLockedTablet, unlockTablet } from "../../../../jest/sharedDevice";
 
@@ -35,6 +37,12 @@ async function openRegisterForm() {
   await pressButton("Print the register");
 }
 
+async function openAttachmentSheet() {
+  await unlockTablet("Camille Roy");
+  await openFamilyThread();
+  await pressButton("Attach a file");
+}
+
 describe("the idle lock", () => {
   it.each([
     ["restores a dose's note for its author", "Camille Roy", "Tempra", "With juice"],
@@ -62,6 +70,18 @@ describe("the idle lock", () => {
     await openRegisterForm();
 
     expect(await screen.findByLabelText("First day")).toHaveDisplayValue("2027-03-01");
+  });
+
+  it("restores the tags of an attachment", async () => {
+    await launchLockedTablet(server, await createFamilyConversation(server));
+    await openAttachmentSheet();
+    await pressButton("Take a photo");
+    await pressElement("checkbox", "Léa Tremblay");
+
+    await lockIdleTablet();
+    await openAttachmentSheet();
+
+    expect(await screen.findByRole("checkbox", { name: "Léa Tremblay", checked: true })).toBeOnTheScreen();
   });
 
   it("retains the file and the title of a document that is not uploaded", async () => {
