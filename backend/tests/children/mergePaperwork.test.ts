@@ -66,6 +66,17 @@ describe("an agreement that is signed on both records", () => {
     expect(await listStates([shorterAgreement])).toEqual(["archived"]);
   });
 
+  it("bills the days that the shorter one's issued statement omitted", async () => {
+    const { id: agreementId } = await createSignedAgreement(fixture, { startDate: "2027-02-15" });
+    const statements = [{ agreementId, amountCents: MONTH_FEE_CENTS / 2 }];
+    await getSuccessBody(fixture.managerClient.post("/statements").send({ month: "2027-02", statements }));
+
+    await mergeRecords(fixture, duplicate);
+
+    const [{ lines }] = await listStatements(fixture.managerClient, "2027-03");
+    expect(lines).toContainEqual({ kind: "correction", month: "2027-02", amountCents: MONTH_FEE_CENTS / 2 });
+  });
+
   it("retains both when they have different payers", async () => {
     await createSignedAgreement({ ...fixture, guardianClient: await createSecondGuardian(server, fixture) });
 

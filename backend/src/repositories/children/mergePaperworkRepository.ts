@@ -43,13 +43,16 @@ export function listCurrentForms(db: DatabaseClient, { childId, duplicateId }: M
 }
 
 /**
- * Gives the issued statements of `agreementId` to `replacementId`, so that their months are not billed again. Where
- * both have one, the statement of `agreementId` stops covering its month, so the next statement credits its fees.
+ * Gives the issued statements of `agreementId` to `replacementId`, with its start date, so that the next statement
+ * bills only the days that they omitted. Where both have one, the statement of `agreementId` stops covering its month,
+ * so the next statement credits its fees.
  */
 export function transferStatements(db: DatabaseClient, agreementId: string, replacementId: string): Promise<void> {
   return executeStatements(db, [
     sql`
-      UPDATE statements SET agreement_id = ${replacementId}
+      UPDATE statements SET agreement_id = ${replacementId}, basis = jsonb_set(basis, '{terms,startDate}', (
+        SELECT coalesce(${SIGNED_TERMS}, terms) -> 'startDate'
+        FROM agreements JOIN documents ON documents.id = agreements.document_id WHERE agreements.id = ${replacementId}))
       WHERE agreement_id = ${agreementId}
         AND month_start NOT IN (SELECT month_start FROM statements WHERE agreement_id = ${replacementId})`,
     sql`
