@@ -1,5 +1,5 @@
 const fr = {
-  formatPageNumber: (pageNumber: number, pageCount: number) => `Page ${pageNumber} de ${pageCount}`,
+  formatPageNumber: (pageNumber: number, pageCount: number) => `Page ${pageNumber} sur ${pageCount}`,
   missingGlyphNote:
     "† : mot transcrit en lettres latines. □ : symbole non imprimable. Le texte original est conservé dans Nidelle.",
   signatures: "Signatures",
