@@ -4,7 +4,6 @@ import type { Logger } from "pino";
 const MAX_CONNECTION_COUNT = 10;
 const CONNECTION_TIMEOUT_MS = 15_000;
 const KEEP_ALIVE_DELAY_MS = 10_000;
-const IDLE_CONNECTION_TIMEOUT_MS = 10 * 60_000;
 const IDLE_TRANSACTION_TIMEOUT_MS = 60_000;
 
 const PLANNER_OPTIONS = [
@@ -33,8 +32,6 @@ export function createPool(databaseUrl: string, logger: Logger, overrides: pg.Po
     connectionString: databaseUrl,
     max: MAX_CONNECTION_COUNT,
     connectionTimeoutMillis: CONNECTION_TIMEOUT_MS,
-    // A new connection's first statements take several times longer, so a burst of work must find open ones.
-    idleTimeoutMillis: IDLE_CONNECTION_TIMEOUT_MS,
     idle_in_transaction_session_timeout: IDLE_TRANSACTION_TIMEOUT_MS,
     options: PLANNER_OPTIONS.join(" "),
     types: TYPE_PARSERS,
