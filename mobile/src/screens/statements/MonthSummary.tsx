@@ -9,7 +9,7 @@ import { ProgressBar } from "../../components/charts/ProgressBar";
 import { usePaperworkFormatters } from "../../components/paperwork/usePaperworkFormatters";
 import { SpreadsheetButtons } from "../../components/reports/SpreadsheetButtons";
 import { IssueButton } from "./IssueButton";
-import { RoundingButton } from "./RoundingButton";
+import { RoundingButton } from "../../components/statements/RoundingButton";
 
 interface MonthSummaryProps {
   month: string;

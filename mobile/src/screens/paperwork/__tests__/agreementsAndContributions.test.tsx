@@ -7,7 +7,7 @@ import {
   createCompletedRegistration,
   SAMPLE_AGREEMENT_TERMS,
 } from "@nidelle/dev/testing/paperworkFixtures";
-import { screen, waitFor } from "@testing-library/react-native";
+import { screen, userEvent, waitFor } from "@testing-library/react-native";
 import { launchSignedInApp, restartApp } from "../../../../jest/device";
 import { openFamilyPaperwork } from "../../../../jest/home";
 import { fillField, openMenuEntry, pressButton, pressElement, setSwitch } from "../../../../jest/interactions";
@@ -62,6 +62,24 @@ describe("service agreements", () => {
 
     expect((await fixture.managerClient.get("/agreements")).body.items).toMatchObject([
       { terms: { chargesClosures: true, lateFeeCents: 500, lateFeeMinutes: 15 } },
+    ]);
+  });
+
+  it("sets the rounding increment from the form of an hourly agreement", async () => {
+    await openCreationForm("Service agreements", "New agreement");
+    await fillField("Fee ($)", "6");
+    await pressElement("radio", "per hour");
+
+    await pressButton("Rounding: 30 min");
+    await fillField("Increment (minutes)", "15");
+    // The sheet's button precedes the form's.
+    await userEvent.press(screen.getAllByRole("button", { name: "Save" })[0]);
+    await screen.findByRole("button", { name: "Rounding: 15 min" });
+    await pressButton("Save");
+    await screen.findByText("$6.00 per hour");
+
+    expect((await fixture.managerClient.get("/agreements")).body.items).toMatchObject([
+      { terms: { incrementMinutes: 15 } },
     ]);
   });
 

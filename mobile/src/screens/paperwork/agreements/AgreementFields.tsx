@@ -17,7 +17,7 @@ import { SwitchField } from "../../../components/form/SwitchField";
 import { TextField } from "../../../components/form/TextField";
 import { ScheduleField } from "../../../components/children/ScheduleField";
 import { AmountField } from "../../../components/form/AmountField";
-import { RoundingButton } from "../../statements/RoundingButton";
+import { RoundingButton } from "../../../components/statements/RoundingButton";
 import { FormHeading } from "../FormHeading";
 import { RepeatedFields } from "../RepeatedFields";
 

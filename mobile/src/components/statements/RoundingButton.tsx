@@ -2,10 +2,10 @@ import { statementEndpoints, updateStatementSettingsSchema, type StatementSettin
 import { useState, type ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { useEndpointMutation, useEndpointQuery } from "../../api/useEndpoint";
-import { Button } from "../../components/Button";
-import { FormSheet } from "../../components/form/FormSheet";
-import { NumberField } from "../../components/form/NumberField";
-import { useSchemaForm } from "../../components/form/useSchemaForm";
+import { Button } from "../Button";
+import { FormSheet } from "../form/FormSheet";
+import { NumberField } from "../form/NumberField";
+import { useSchemaForm } from "../form/useSchemaForm";
 
 function getValues({ incrementMinutes }: StatementSettings): Pick<StatementSettings, "incrementMinutes"> {
   return { incrementMinutes };
