@@ -11,7 +11,7 @@ export function isSameAccidentDose(dose: RelatedDose, at: string): boolean {
 }
 
 /** The doses that limit a dose at `at`. */
-function listTakenDoses(doses: RelatedDose[], at: string): RelatedDose[] {
+function listAdministeredDoses(doses: RelatedDose[], at: string): RelatedDose[] {
   return doses.filter((dose) => dose.kind !== "missed" && !isSameAccidentDose(dose, at));
 }
 
@@ -21,7 +21,7 @@ export function getNextAllowedInstant({ at, minIntervalMinutes }: RelatedDose): 
 
 /** Returns the latest of `doses`, which are oldest first, that is less than its interval before or after `at`. */
 export function findDoseWithinInterval(doses: RelatedDose[], at: string): RelatedDose | undefined {
-  return listTakenDoses(doses, at)
+  return listAdministeredDoses(doses, at)
     .filter((dose) => Math.abs(Date.parse(dose.at) - Date.parse(at)) < dose.minIntervalMinutes * MINUTE_MS)
     .at(-1);
 }
@@ -32,7 +32,7 @@ export function exceedsDailyMaximum(doses: RelatedDose[], at: string, maxDoseCou
     return false;
   }
   const atMs = Date.parse(at);
-  const instantsMs = [atMs, ...listTakenDoses(doses, at).map((dose) => Date.parse(dose.at))];
+  const instantsMs = [atMs, ...listAdministeredDoses(doses, at).map((dose) => Date.parse(dose.at))];
   return instantsMs
     .map((startMs) => instantsMs.filter((instantMs) => startMs <= instantMs && instantMs < startMs + DAY_MS))
     .some((periodInstantsMs) => periodInstantsMs.includes(atMs) && periodInstantsMs.length > maxDoseCount);

@@ -1,7 +1,7 @@
 import type { Page, PageQuery, Profile } from "@nidelle/contracts";
-import pg from "pg";
 import sql from "sql-template-tag";
 import type { DatabaseClient } from "../../db/databaseClient";
+import { isUniqueViolation } from "../../db/databaseErrors";
 import { queryPage } from "../../db/pagination";
 
 export interface Account {
@@ -21,8 +21,6 @@ export interface AccountCode {
   expiresAt: Date;
   isAdditional?: boolean;
 }
-
-const SQLSTATE_UNIQUE_VIOLATION = "23505";
 
 export function findAccount(db: DatabaseClient, email: string): Promise<Account | null> {
   return db.queryOptionalRow(sql`SELECT id, password_hash FROM auth_accounts WHERE email = ${email}`);
@@ -54,7 +52,7 @@ export async function updateAccountEmail(db: DatabaseClient, authId: string | nu
     await db.executeStatement(sql`UPDATE users SET email = ${email}, version = version + 1 WHERE auth_id = ${authId}`);
     return true;
   } catch (error) {
-    if (error instanceof pg.DatabaseError && error.code === SQLSTATE_UNIQUE_VIOLATION) {
+    if (isUniqueViolation(error)) {
       return false;
     }
     throw error;

@@ -1,9 +1,9 @@
 // The two statements of an attendance write: one reads all that the rules need, and one stores the decision.
 
 import type { AttendanceEvent, AttendanceEventSummary, PickupRules, User } from "@nidelle/contracts";
-import pg from "pg";
 import sql, { empty } from "sql-template-tag";
 import type { DatabaseClient } from "../../db/databaseClient";
+import { isUniqueViolation } from "../../db/databaseErrors";
 import { formatJsonInstant } from "../../db/jsonValues";
 import { runGuardedStatement, type ConditionalWrite } from "../../db/guardedStatement";
 import { DomainError } from "../../domainError";
@@ -23,8 +23,6 @@ import { buildSignedSheetCondition } from "../reports/attendanceSheetRepository"
 import type { ChildDayKey, StoredEvent } from "./attendanceRepository";
 import { buildPendingRequestCondition, buildRequestCancellation } from "./overrideRequestRepository";
 import { EVENT_SUMMARY_FIELDS, selectPickupRules } from "./rosterRepository";
-
-const SQLSTATE_UNIQUE_VIOLATION = "23505";
 
 export type DayEvent = AttendanceEventSummary & Pick<StoredEvent, "byUserId" | "recordedOffline" | "knownDepartureAt">;
 
@@ -174,7 +172,7 @@ export async function storeChildDay(db: DatabaseClient, write: ChildDayWrite): P
   try {
     return await runGuardedStatement(db, { guard, writes });
   } catch (error) {
-    if (error instanceof pg.DatabaseError && error.code === SQLSTATE_UNIQUE_VIOLATION) {
+    if (isUniqueViolation(error)) {
       const message = `AttendanceEvent id=${response.id}, or the Idempotency-Key, belongs to another request`;
       throw new DomainError("IDEMPOTENCY_KEY_REUSED", message);
     }
