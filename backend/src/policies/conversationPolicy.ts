@@ -1,5 +1,6 @@
 import { isStaff, ROLES, STAFF_ROLES, type ConversationMember, type Role } from "@nidelle/contracts";
 import { assertFound, DomainError } from "../domainError";
+import { findChildAccess } from "../repositories/children/accessRepository";
 import * as conversationMemberRepository from "../repositories/messages/conversationMemberRepository";
 import type { Membership } from "../repositories/messages/conversationMemberRepository";
 import * as conversationRepository from "../repositories/messages/conversationRepository";
@@ -21,10 +22,13 @@ export async function getMembership(context: PolicyContext, conversationId: stri
   return membership;
 }
 
-/** Does not check that the actor is a member. */
+/** Checks the facility and a shared device's room, but not that the actor is a member. */
 export async function getConversationState(context: PolicyContext, conversationId: string): Promise<ConversationState> {
   const conversation = await conversationRepository.findConversationState(context.db, context, conversationId);
   assertFound(conversation, "Conversation", conversationId);
+  if (context.actor.sharedDeviceGroupId && conversation.childId) {
+    assertFound(await findChildAccess(context.db, context, conversation.childId), "Conversation", conversationId);
+  }
   return conversation;
 }
 

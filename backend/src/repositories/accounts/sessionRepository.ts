@@ -2,6 +2,7 @@ import type { DeviceSession, Facility, Identity, Page, PageQuery, SessionUser, U
 import sql from "sql-template-tag";
 import type { DatabaseClient } from "../../db/databaseClient";
 import { queryPage } from "../../db/pagination";
+import { createSharedQuery } from "../../db/sharedQuery";
 import { FACILITY_JSON } from "../facility/facilityRepository";
 import { IS_TOTP_ENABLED, USER_COLUMNS } from "../facility/userRepository";
 
@@ -51,25 +52,27 @@ export async function insertSession(db: DatabaseClient, session: NewSession): Pr
     VALUES (${userId}, ${tokenHash}, ${expiresAt}, ${sharedDeviceId}, ${device?.hash ?? null}, ${device?.name ?? null})`);
 }
 
-export async function getActiveSessionsByTokenHash(
-  db: DatabaseClient,
-  tokenHashes: readonly string[],
-  currentTime: Date,
-): Promise<Map<string, ActiveSession>> {
-  // The subquery hides the array's length from the planner, which would otherwise plan each execution again.
-  const rows = await db.queryRows<SessionRow>(sql`
+// The subquery hides the array's length from the planner, which would otherwise plan each execution again.
+const listSessionRows = createSharedQuery((db, tokenHashes: string[]) =>
+  db.queryRows<SessionRow>(sql`
     SELECT sessions.token_hash, sessions.id AS session_id, sessions.expires_at, ${USER_COLUMNS},
       (SELECT ${FACILITY_JSON} FROM facilities WHERE facilities.id = users.facility_id) AS facility,
       (SELECT group_id FROM shared_devices WHERE shared_devices.id = sessions.shared_device_id) AS device_group_id
     FROM sessions JOIN users ON users.id = sessions.user_id
-    WHERE sessions.token_hash = ANY(ARRAY(SELECT unnest(${tokenHashes}::text[])))
-      AND sessions.expires_at > ${currentTime} AND users.status = 'active'`);
-  return new Map(
-    rows.map(({ tokenHash, sessionId, expiresAt, facility, deviceGroupId, ...user }) => [
-      tokenHash,
-      { id: sessionId, expiresAt, user: buildSessionUser(user, deviceGroupId), facility },
-    ]),
-  );
+    WHERE sessions.token_hash = ANY(ARRAY(SELECT unnest(${tokenHashes}::text[]))) AND users.status = 'active'`),
+);
+
+export async function findActiveSession(
+  db: DatabaseClient,
+  tokenHash: string,
+  currentTime: Date,
+): Promise<ActiveSession | null> {
+  const row = (await listSessionRows(db, tokenHash)).find((sessionRow) => sessionRow.tokenHash === tokenHash);
+  if (!row || new Date(row.expiresAt) <= currentTime) {
+    return null;
+  }
+  const { tokenHash: _tokenHash, sessionId, expiresAt, facility, deviceGroupId, ...user } = row;
+  return { id: sessionId, expiresAt, user: buildSessionUser(user, deviceGroupId), facility };
 }
 
 /** Also omits the sessions for which needsTotpSetup is true. */

@@ -2,7 +2,11 @@ import type { Conversation, ConversationMember, ConversationQuery, Language, Pag
 import sql, { empty, type Sql } from "sql-template-tag";
 import type { DatabaseClient } from "../../db/databaseClient";
 import { queryPage } from "../../db/pagination";
-import { selectAccessibleChildIds, type AccessScope } from "../children/accessRepository";
+import { createSharedQuery } from "../../db/sharedQuery";
+import { buildUuidArray } from "../../db/unnest";
+import { groupItems } from "../../utils/arrays";
+import { isSameUuid } from "../../utils/uuids";
+import type { AccessScope } from "../children/accessRepository";
 import {
   IS_READABLE,
   IS_UNREAD,
@@ -100,24 +104,37 @@ export async function lockConversation(db: DatabaseClient, facilityId: string, c
     SELECT FROM conversations WHERE id = ${conversationId} AND facility_id = ${facilityId} FOR NO KEY UPDATE`);
 }
 
-/** Applies no access rule beyond the facility and, on a shared device, the room. */
-export function findConversationState(
-  db: DatabaseClient,
-  scope: AccessScope,
-  conversationId: string,
-): Promise<ConversationState | null> {
-  const { actor, today } = scope;
-  const roomCondition = sql`AND (child_id IS NULL OR child_id IN (${selectAccessibleChildIds(scope)}))`;
-  return db.queryOptionalRow(sql`
+function selectConversationStates(date: string): Sql {
+  return sql`
     SELECT id, facility_id, kind, child_id, title, includes_educators, guardian_id, last_sequence, team_read_sequence,
       last_activity_at, (SELECT revision FROM children WHERE id = conversations.child_id) AS child_revision,
       to_json(ARRAY(
         SELECT json_build_object('id', user_id, 'role', role, 'language', language, 'isActive', status = 'active',
           'isTeamMember', is_team_member, 'isStored', is_stored,
           'hasUnreadMessages', EXISTS (SELECT FROM messages WHERE ${IS_UNREAD}))
-        FROM (${selectConversationMemberships(conversationId, today)}) AS membership)) AS members
-    FROM conversations WHERE id = ${conversationId} AND facility_id = ${actor.facilityId}
-      ${actor.sharedDeviceGroupId ? roomCondition : empty}`);
+        FROM (${selectConversationMemberships(sql`conversations.id`, date)}) AS membership)) AS members
+    FROM conversations`;
+}
+
+const getStatesByDate = createSharedQuery(async (db, requests: { conversationId: string; date: string }[]) => {
+  const statesByDate = new Map<string, ConversationState[]>();
+  for (const [date, dateRequests] of groupItems(requests, (request) => request.date)) {
+    const ids = buildUuidArray(dateRequests.map((request) => request.conversationId));
+    statesByDate.set(date, await db.queryRows(sql`${selectConversationStates(date)} WHERE id = ANY(${ids})`));
+  }
+  return statesByDate;
+});
+
+/** Applies no access rule beyond the facility. */
+export async function findConversationState(
+  db: DatabaseClient,
+  { actor, today }: AccessScope,
+  conversationId: string,
+): Promise<ConversationState | null> {
+  const states = (await getStatesByDate(db, { conversationId, date: today })).get(today);
+  return (
+    states?.find(({ id, facilityId }) => isSameUuid(id, conversationId) && facilityId === actor.facilityId) ?? null
+  );
 }
 
 export function insertConversation(

@@ -1,6 +1,7 @@
 import { ROLES, type Role } from "@nidelle/contracts";
 import sql, { empty, type Sql } from "sql-template-tag";
 import type { DatabaseClient } from "../../db/databaseClient";
+import { createSharedQuery } from "../../db/sharedQuery";
 import { buildUuidArray } from "../../db/unnest";
 import { selectUserUnreadCount } from "../notifications/inboxRepository";
 import { selectNotifications, type NotificationRow } from "../notifications/notificationRepository";
@@ -158,10 +159,19 @@ function serializeEvent(event: Destination): string {
   return JSON.stringify({ ...event, audience: { kind: "facility" }, content: { type: "resync", payload: {} } });
 }
 
-/** PostgreSQL delivers `events` in order to every instance when the transaction commits. */
+function sendEvents(db: DatabaseClient, events: Destination[]): Promise<void> {
+  return db.executeStatement(sql`SELECT pg_notify(${REALTIME_CHANNEL}, unnest(${events.map(serializeEvent)}::text[]))`);
+}
+
+/**
+ * PostgreSQL commits the transactions that contain a NOTIFY one at a time, including their disk flush. A frequent write
+ * therefore commits first, and then sends its events in this statement, which has nothing to flush.
+ */
+const sendCommittedEvents = createSharedQuery((db, eventLists: Destination[][]) => sendEvents(db, eventLists.flat()));
+
+/** Every instance receives `events` in order. If `db` is a transaction, it does so at the commit. */
 export async function notifyInstances(db: DatabaseClient, events: Destination[]): Promise<void> {
   if (events.length > 0) {
-    const texts = events.map(serializeEvent);
-    await db.executeStatement(sql`SELECT pg_notify(${REALTIME_CHANNEL}, unnest(${texts}::text[]))`);
+    await (db.isTransaction ? sendEvents(db, events) : sendCommittedEvents(db, events));
   }
 }

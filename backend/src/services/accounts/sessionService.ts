@@ -78,7 +78,9 @@ export async function recordSignIn(context: SystemContext, user: User, device: C
 }
 
 export async function authenticateToken(context: SystemContext, token: string | undefined): Promise<ActiveSession> {
-  const session = token && (await context.sessionLoader.load(computeSha256(token)));
+  const { db, clock } = context;
+  const session =
+    token && (await sessionRepository.findActiveSession(db, computeSha256(token), clock.getCurrentTime()));
   if (!session) {
     throw new DomainError("UNAUTHENTICATED", "The bearer token is missing, expired or revoked");
   }

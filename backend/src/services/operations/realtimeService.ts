@@ -45,7 +45,7 @@ export function buildResourceDelivery({ resource, childId, roles }: ResourceChan
 export async function publishEvents(context: FacilityContext, deliveries: Delivery[]): Promise<void> {
   const { db, facility, today } = context;
   const events: RealtimeEvent[] = deliveries.map((delivery) => ({ facilityId: facility.id, date: today, ...delivery }));
-  await (db.isTransaction ? realtimeRepository.notifyInstances(db, events) : context.publishCommittedEvents(events));
+  await realtimeRepository.notifyInstances(db, events);
 }
 
 export async function publishEvent(
