@@ -1,5 +1,5 @@
+import { setTimeout } from "node:timers/promises";
 import DataLoader from "dataloader";
-import pTimeout from "p-timeout";
 import type { DatabaseClient } from "./databaseClient";
 
 /** Bounds the delay that a slow statement adds to the next one. */
@@ -21,7 +21,7 @@ function createLoader<Input, Result>(
   }
 
   async function scheduleBatch(dispatchBatch: () => void): Promise<void> {
-    await pTimeout(previousQuery, { milliseconds: MAX_WAIT_MS, message: false });
+    await Promise.race([previousQuery, setTimeout(MAX_WAIT_MS)]);
     setImmediate(dispatchBatch);
   }
 

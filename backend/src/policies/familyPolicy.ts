@@ -7,6 +7,9 @@ import type { PolicyContext } from "./childPolicy";
 
 /** A guardian is restricted when a departure under their name would be refused with PICKUP_RESTRICTED. */
 export function listUnrestrictedGuardians({ guardians, restrictions }: Family): FamilyGuardian[] {
+  if (restrictions.length === 0) {
+    return guardians;
+  }
   return guardians.filter((guardian) => {
     const listedPeople = guardian.canPickUp ? [guardian] : [];
     return checkPickup(guardian.name, { listedPeople, restrictions }) !== "restricted";

@@ -46,8 +46,8 @@ export class EventDispatcher {
     if (event.content.type === "resync") {
       await closeRevokedConnections(this.context, connections);
     }
-    const omitsSharedDevices = connections.every(({ session }) => !session.user.sharedDeviceGroupId);
-    for (const delivery of await loadFrameDeliveries(this.context, { ...event, omitsSharedDevices })) {
+    const hasSharedDevice = connections.some(({ session }) => session.user.sharedDeviceGroupId);
+    for (const delivery of await loadFrameDeliveries(this.context, event, hasSharedDevice)) {
       const sessionIds = new Set(delivery.sessionIds);
       const recipients = connections.filter(({ session }) => sessionIds.has(session.id));
       sendFrame(recipients, delivery.frame);

@@ -1,7 +1,7 @@
 import type { Message, Presence, ServerFrame } from "@nidelle/contracts";
 import { createBatchingClient } from "../db/batchingClient";
 import { listChildItems } from "../repositories/logbook/logbookItemRepository";
-import { selectMessage } from "../repositories/messages/messageRepository";
+import { findMessageDelivery, selectMessage } from "../repositories/messages/messageRepository";
 import { selectPresence } from "../repositories/messages/presenceRepository";
 import {
   findRecordDelivery,
@@ -45,8 +45,25 @@ async function loadLogbookDelivery(
   return { frame: { type: "resource.changed", payload: { resource: "logbook", logbookDay } }, sessionIds };
 }
 
-/** Uses one statement. A record that was deleted between publication and delivery has no frame. */
-export async function loadFrameDeliveries(context: SystemContext, event: RealtimeEvent): Promise<FrameDelivery[]> {
+function separateSessionIds<Row extends { sessionIds: string[] }>(
+  row: Row | null,
+): { payload: Omit<Row, "sessionIds">; sessionIds: string[] }[] {
+  if (!row) {
+    return [];
+  }
+  const { sessionIds, ...payload } = row;
+  return [{ payload, sessionIds }];
+}
+
+/**
+ * Uses one statement. A record that was deleted between publication and delivery has no frame. `hasSharedDevice` is
+ * true when a shared device of the facility is connected to this instance.
+ */
+export async function loadFrameDeliveries(
+  context: SystemContext,
+  event: RealtimeEvent,
+  hasSharedDevice: boolean,
+): Promise<FrameDelivery[]> {
   const { db, clock } = context;
   const { content } = event;
   const currentTime = clock.getCurrentTime();
@@ -63,13 +80,18 @@ export async function loadFrameDeliveries(context: SystemContext, event: Realtim
       return [await loadLogbookDelivery(context, event, content.childId)];
     case "message.new":
     case "message.deleted": {
-      const row = await findRecordDelivery<Message>(db, event, currentTime, selectMessage(content.recordId));
-      return row ? [{ frame: { type: content.type, payload: row.record }, sessionIds: row.sessionIds }] : [];
+      const { type, recordId: messageId, memberIds } = content;
+      // `memberIds` does not reflect the narrower access of a session on a shared device.
+      const row =
+        memberIds && !hasSharedDevice
+          ? await findMessageDelivery(db, { messageId, memberIds, currentTime })
+          : await findRecordDelivery<Message>(db, event, currentTime, selectMessage(messageId));
+      return separateSessionIds(row).map(({ payload, sessionIds }) => ({ frame: { type, payload }, sessionIds }));
     }
     case "presence": {
-      const selection = selectPresence(content.recordId, currentTime);
-      const row = await findRecordDelivery<Presence>(db, event, currentTime, selection);
-      return row ? [{ frame: { type: content.type, payload: row.record }, sessionIds: row.sessionIds }] : [];
+      const { type, recordId } = content;
+      const row = await findRecordDelivery<Presence>(db, event, currentTime, selectPresence(recordId, currentTime));
+      return separateSessionIds(row).map(({ payload, sessionIds }) => ({ frame: { type, payload }, sessionIds }));
     }
   }
 }

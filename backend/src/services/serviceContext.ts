@@ -71,11 +71,13 @@ export function buildSystemContext(dependencies: Omit<SystemContext, "db" | "loa
 }
 
 export function buildFacilityContext(context: SystemContext, facility: Facility): FacilityContext {
-  return { ...context, facility, today: getLocalDate(context.clock.getCurrentTime(), facility.timezone) };
+  const today = getLocalDate(context.clock.getCurrentTime(), facility.timezone);
+  // Node 20 gives each result of `{ ...context, newKey }` its own hidden class, which slows every later access to it.
+  return Object.assign({}, context, { facility, today });
 }
 
 export function buildServiceContext(context: SystemContext, { user, facility }: Identity): ServiceContext {
-  return { ...buildFacilityContext(context, facility), actor: user };
+  return Object.assign(buildFacilityContext(context, facility), { actor: user });
 }
 
 /**

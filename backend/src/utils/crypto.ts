@@ -1,4 +1,4 @@
-import { createCipheriv, createDecipheriv, createHash, randomBytes, subtle } from "node:crypto";
+import { createCipheriv, createDecipheriv, hash, randomBytes, subtle } from "node:crypto";
 
 export const ENCRYPTION_KEY_BYTE_COUNT = 32;
 
@@ -13,7 +13,7 @@ export function generateSecret(): string {
 }
 
 export function computeSha256(content: string | Uint8Array): string {
-  return createHash("sha256").update(content).digest("hex");
+  return hash("sha256", content, "hex");
 }
 
 /** Like computeSha256, outside the event loop. */

@@ -3,16 +3,17 @@ import sql, { empty, type Sql } from "sql-template-tag";
 import type { DatabaseClient } from "../../db/databaseClient";
 import { runGuardedStatement, type ConditionalWrite } from "../../db/guardedStatement";
 import { queryPage } from "../../db/pagination";
+import { createSharedQuery } from "../../db/sharedQuery";
 import type { AccessScope } from "../children/accessRepository";
+import { selectPersonalSessionIds } from "../operations/realtimeRepository";
 import { IS_READABLE, selectOwnMemberships } from "./conversationAccessRepository";
 import { buildTeamRowInsertion } from "./conversationMemberRepository";
 import { JOINED_NAMES, type ConversationState } from "./conversationRepository";
 
 export interface NewMessage extends Pick<
   Message,
-  "id" | "sequence" | "senderId" | "clientId" | "body" | "attachmentId" | "isUrgent"
+  "id" | "sequence" | "senderId" | "clientId" | "body" | "attachmentId" | "isUrgent" | "sentAt"
 > {
-  sentAt: Date;
   date: string;
   joinedUserIds: string[] | null;
 }
@@ -49,8 +50,32 @@ export function listMessages(
   return queryPage(db, selection, { column: "sequence", direction: "DESC" }, query);
 }
 
-export function selectMessage(messageId: string): Sql {
+export function selectMessage(messageId: Sql | string): Sql {
   return sql`SELECT ${MESSAGE_COLUMNS} FROM messages WHERE id = ${messageId}`;
+}
+
+interface DeliveryRequest {
+  messageId: string;
+  memberIds: string[];
+  currentTime: Date;
+}
+
+const listDeliveries = createSharedQuery((db, requests: DeliveryRequest[]) => {
+  const sessionIds = selectPersonalSessionIds(sql`users.id = ANY("memberIds")`, sql`"currentTime"`);
+  // OFFSET 0 retains an index lookup for each request.
+  return db.queryRows<Message & { sessionIds: string[] }>(sql`
+    SELECT message.*, ARRAY(${sessionIds}) AS session_ids
+    FROM json_to_recordset(${JSON.stringify(requests)})
+      AS requests ("messageId" uuid, "memberIds" uuid[], "currentTime" timestamptz)
+    CROSS JOIN LATERAL (${selectMessage(sql`"messageId"`)} OFFSET 0) AS message`);
+});
+
+/** Loads a message with the personal sessions of `request.memberIds`. */
+export async function findMessageDelivery(
+  db: DatabaseClient,
+  request: DeliveryRequest,
+): Promise<(Message & { sessionIds: string[] }) | null> {
+  return (await listDeliveries(db, request)).find(({ id }) => id === request.messageId) ?? null;
 }
 
 /** Finds a message that the actor sent to a conversation of which they are still a member. Omits join notices. */

@@ -27,11 +27,8 @@ export type Audience =
   /** Omits restricted guardians, because even the time of a frame shows that the child is present. */
   | { kind: "child"; childId: string; roles?: readonly Role[] }
   | { kind: "users"; userIds: string[] }
-  /**
-   * `sequence` limits the audience to the members who can read that message. A write that has just read them passes
-   * `memberIds`, so that they are not resolved again.
-   */
-  | { kind: "conversation"; conversationId: string; sequence?: number; memberIds?: string[] }
+  /** `sequence` limits the audience to the members who can read that message. */
+  | { kind: "conversation"; conversationId: string; sequence?: number }
   | { kind: "presencePeers"; user: AccessScope["actor"] };
 
 export interface Destination {
@@ -39,8 +36,6 @@ export interface Destination {
   /** The facility date on which child access is evaluated. */
   date: string;
   audience: Audience;
-  /** Set by an instance on which no shared device of the facility is connected. */
-  omitsSharedDevices?: boolean;
 }
 
 function buildSequenceFilter(sequence: number | undefined): Sql {
@@ -58,9 +53,6 @@ function buildAudienceCondition({ audience, date }: Destination): Sql {
     case "users":
       return sql`users.id = ANY(${buildUuidArray(audience.userIds)})`;
     case "conversation":
-      if (audience.memberIds) {
-        return sql`users.id = ANY(${buildUuidArray(audience.memberIds)})`;
-      }
       return sql`users.id = ANY(ARRAY(
         SELECT user_id FROM (${selectConversationMemberships(audience.conversationId, date)}) AS memberships
         ${buildSequenceFilter(audience.sequence)}))`;
@@ -91,18 +83,19 @@ function buildSharedDeviceCondition({ audience, date }: Destination): Sql {
   }
 }
 
+/** Selects the ids of the active sessions that match `condition` and are not on a shared device. */
+export function selectPersonalSessionIds(condition: Sql, currentTime: Date | Sql): Sql {
+  return sql`
+    SELECT sessions.id FROM sessions JOIN users ON users.id = sessions.user_id
+    WHERE users.status = 'active' AND sessions.expires_at > ${currentTime} AND sessions.shared_device_id IS NULL
+      AND ${condition}`;
+}
+
 /** `sessionCondition` further limits the rows of `sessions`. */
 function selectRecipientSessionIds(destination: Destination, currentTime: Date, sessionCondition = sql`true`): Sql {
-  const personalSessionIds = sql`
-    SELECT sessions.id FROM sessions JOIN users ON users.id = sessions.user_id
-    WHERE users.facility_id = ${destination.facilityId} AND users.status = 'active'
-      AND sessions.expires_at > ${currentTime} AND sessions.shared_device_id IS NULL
-      AND ${buildAudienceCondition(destination)} AND ${sessionCondition}`;
-  if (destination.omitsSharedDevices) {
-    return personalSessionIds;
-  }
+  const isInAudience = sql`users.facility_id = ${destination.facilityId} AND ${buildAudienceCondition(destination)}`;
   return sql`
-    ${personalSessionIds}
+    ${selectPersonalSessionIds(sql`${isInAudience} AND ${sessionCondition}`, currentTime)}
     UNION ALL
     SELECT sessions.id FROM shared_devices AS devices JOIN sessions ON sessions.shared_device_id = devices.id
     WHERE devices.facility_id = ${destination.facilityId} AND sessions.expires_at > ${currentTime}
@@ -120,20 +113,15 @@ export async function listRecipientSessionIds(
 }
 
 /** Loads the row of `recordSelection` and its recipients in one statement. Returns null when there is no such row. */
-export async function findRecordDelivery<Row extends object>(
+export function findRecordDelivery<Row extends object>(
   db: DatabaseClient,
   destination: Destination,
   currentTime: Date,
   recordSelection: Sql,
-): Promise<{ record: Omit<Row, "sessionIds">; sessionIds: string[] } | null> {
-  const row = await db.queryOptionalRow<Row & { sessionIds: string[] }>(sql`
+): Promise<(Row & { sessionIds: string[] }) | null> {
+  return db.queryOptionalRow(sql`
     SELECT record.*, ARRAY(${selectRecipientSessionIds(destination, currentTime)}) AS session_ids
     FROM (${recordSelection}) AS record`);
-  if (!row) {
-    return null;
-  }
-  const { sessionIds, ...record } = row;
-  return { record, sessionIds };
 }
 
 /** Loads each notification with the sessions and the unread count of its own user. */

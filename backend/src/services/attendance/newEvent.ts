@@ -17,9 +17,8 @@ type EventContent = Pick<
 
 /** Builds the actor's event in the format of a later read: a lowercase id, and instants in UTC. */
 export function buildNewEvent(context: ServiceContext, content: EventContent & { id?: string }): StoredEvent {
-  const { id = randomUUID(), at, knownDepartureAt } = content;
+  const { id = randomUUID(), at, knownDepartureAt, ...otherContent } = content;
   return {
-    ...content,
     id: id.toLowerCase(),
     at: new Date(at).toISOString(),
     knownDepartureAt: knownDepartureAt && new Date(knownDepartureAt).toISOString(),
@@ -30,5 +29,6 @@ export function buildNewEvent(context: ServiceContext, content: EventContent & {
     supersededAt: null,
     supersededByUserName: null,
     supersededReason: null,
+    ...otherContent,
   };
 }

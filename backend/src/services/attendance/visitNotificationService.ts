@@ -117,7 +117,7 @@ export function buildRoutineWrites(
         buildKeyRemoval({ ...removal, collapseKey }, condition),
   );
   const insertions = routineNotifications.map((content) =>
-    buildNotificationWrites(context, content, content.guardians),
+    buildNotificationWrites(context, content, content.guardians, { isCollapseKeyNew: true }),
   );
   return {
     writes: [...removals, ...insertions.flatMap(({ writes }) => writes)],

@@ -19,7 +19,7 @@ export function buildMessageDelivery(
   { id, conversationId, sequence }: Message,
   memberIds?: string[],
 ): Delivery {
-  return { audience: { kind: "conversation", conversationId, sequence, memberIds }, content: { type, recordId: id } };
+  return { audience: { kind: "conversation", conversationId, sequence }, content: { type, recordId: id, memberIds } };
 }
 
 /** Returns null when `content.clientId` is a repeat, or when `conversation` is no longer the stored state. */
@@ -29,7 +29,6 @@ export async function attemptMessageWrite(
   { clientId, body, attachmentId = null, isUrgent = false, joinedUsers }: MessageContent,
 ): Promise<Message | null> {
   const { db, actor, clock, today } = context;
-  const sentAt = clock.getCurrentTime();
   const message: Message = {
     id: randomUUID(),
     conversationId: conversation.id,
@@ -39,7 +38,7 @@ export async function attemptMessageWrite(
     senderName: actor.name,
     body,
     attachmentId,
-    sentAt: sentAt.toISOString(),
+    sentAt: clock.getCurrentTime().toISOString(),
     isDeleted: false,
     isUrgent,
     joinedNames: joinedUsers?.map((user) => user.name) ?? null,
@@ -50,7 +49,7 @@ export async function attemptMessageWrite(
 
   const isStored = await messageRepository.storeMessage(db, {
     conversation,
-    message: { ...message, sentAt, date: today, joinedUserIds: joinedUsers?.map((user) => user.id) ?? null },
+    message: { date: today, joinedUserIds: joinedUsers?.map((user) => user.id) ?? null, ...message },
     isReadByTeam: isFromTeam && conversation.teamReadSequence === conversation.lastSequence,
     notificationWrites: notifications.writes,
   });

@@ -163,18 +163,16 @@ export function buildNotificationWrites(
   context: FacilityContext,
   content: Omit<NotificationContent, "isUrgent" | "alertsRoom" | "emailJobName" | "deduplicationKey">,
   recipients: Recipient[],
+  { isCollapseKeyNew = false } = {},
 ): NotificationWrites {
   if (recipients.length === 0) {
     return { writes: [], deliveries: [] };
   }
   const values = buildNewNotifications(context, content, recipients);
-  return {
-    writes: [
-      (condition) => notificationRepository.buildNotificationInsertion(values, condition),
-      (condition) => notificationRepository.buildCollapseRemoval(values, condition),
-    ],
-    deliveries: values.rows.map(buildDelivery),
-  };
+  const insertion: ConditionalWrite = (condition) =>
+    notificationRepository.buildNotificationInsertion(values, condition);
+  const removal: ConditionalWrite = (condition) => notificationRepository.buildCollapseRemoval(values, condition);
+  return { writes: isCollapseKeyNew ? [insertion] : [insertion, removal], deliveries: values.rows.map(buildDelivery) };
 }
 
 export function publishRoomAlertChange(context: FacilityContext, childId: string): Promise<void> {

@@ -57,7 +57,7 @@ export function addIdempotencyKey(
     return context;
   }
   const requestHash = computeSha256(JSON.stringify([request.method, request.url, request.body, request.fileHash]));
-  return { ...context, idempotencyKey: { userId: context.actor.id, key, requestHash } };
+  return Object.assign({}, context, { idempotencyKey: { userId: context.actor.id, key, requestHash } });
 }
 
 /** Runs `operation` in one transaction, at most once for `context.idempotencyKey`. */

@@ -7,6 +7,8 @@ import type { FacilityContext } from "../serviceContext";
 interface RecordReference {
   type: "notification.new" | "message.new" | "message.deleted" | "presence";
   recordId: string;
+  /** The members of the conversation, when the write of a new message has just read them. */
+  memberIds?: string[];
 }
 
 /** Notifications of a few users, which one statement loads. Each user receives `notification.new` for their own. */
