@@ -3,6 +3,7 @@
 
 import { NavigationRouteContext } from "@react-navigation/native";
 import { createContext, use, useEffect, useEffectEvent, useMemo, type ReactElement, type ReactNode } from "react";
+import type { Runtime } from "../runtime/runtime";
 import { useRuntime } from "../runtime/useRuntime";
 import { useSession, useToday } from "./useSession";
 
@@ -10,6 +11,7 @@ interface Scope {
   /** The prefix of the keys in `Runtime.retainedInputs`. */
   path: string;
   isOwnerStored: boolean;
+  runtime: Runtime;
 }
 
 /** Null except on an unlocked shared device. */
@@ -18,9 +20,10 @@ const ScopeContext = createContext<Scope | null>(null);
 export function InputRetentionProvider({ children }: { children: ReactNode }): ReactElement {
   const { id, sharedDeviceGroupId } = useSession().user;
   const today = useToday();
+  const runtime = useRuntime();
   const scope = useMemo(
-    () => (sharedDeviceGroupId === undefined ? null : { path: `${id}/${today}`, isOwnerStored: false }),
-    [id, sharedDeviceGroupId, today],
+    () => (sharedDeviceGroupId === undefined ? null : { path: `${id}/${today}`, isOwnerStored: false, runtime }),
+    [id, sharedDeviceGroupId, today, runtime],
   );
   return <ScopeContext value={scope}>{children}</ScopeContext>;
 }
@@ -36,7 +39,7 @@ interface InputScopeProps {
 export function InputScope({ name = "", isOwnerStored = false, children }: InputScopeProps): ReactElement {
   const parentScope = use(ScopeContext);
   const scope = useMemo(
-    () => parentScope && { path: `${parentScope.path}/${name}`, isOwnerStored },
+    () => parentScope && { ...parentScope, path: `${parentScope.path}/${name}`, isOwnerStored },
     [parentScope, name, isOwnerStored],
   );
   return <ScopeContext value={scope}>{children}</ScopeContext>;
@@ -48,22 +51,22 @@ export function useRetainedValue<Value>(
   getValue: () => Value,
   restoreValue: (value: Value, baseValue: Value) => void,
 ): void {
-  const { authStore, retainedInputs } = useRuntime();
   const scope = use(ScopeContext);
   const route = use(NavigationRouteContext);
   const key = scope && name !== null ? JSON.stringify([scope.path, route?.name, route?.params, name]) : null;
 
   const retainChangedValue = useEffectEvent((baseValue: Value) => {
-    const isLocked = authStore.getState().session === null;
+    const isLocked = scope?.runtime.authStore.getState().session === null;
     if (key !== null && isLocked && JSON.stringify(getValue()) !== JSON.stringify(baseValue)) {
-      retainedInputs.set(key, { value: getValue(), baseValue });
+      scope.runtime.retainedInputs.set(key, { value: getValue(), baseValue });
     }
   });
 
   const startRetention = useEffectEvent(() => {
-    if (key === null) {
+    if (!scope || key === null) {
       return undefined;
     }
+    const { retainedInputs } = scope.runtime;
     const baseValue = getValue();
     const retainedInput = retainedInputs.get(key);
     if (retainedInput) {
