@@ -10,6 +10,7 @@ import type { Controllers } from "./controller";
 export const importController: Controllers<typeof importEndpoints> = {
   importRoster: async (context, { query: { dryRun, ...options } }, { request, response }) => {
     const content = await receiveRosterFile(request, response);
+    const fileHash = dryRun ? undefined : computeSha256(content);
     const roster = await rosterImportService.readRoster(context, content, options);
     if (dryRun) {
       response.status(200);
@@ -18,7 +19,7 @@ export const importController: Controllers<typeof importEndpoints> = {
     return runWriteTransaction(
       request,
       (transactionContext) => rosterImportService.importRoster(transactionContext, roster, options),
-      computeSha256(content),
+      fileHash,
     );
   },
   listUninvitedGuardians: (context, { query }) => userService.listUninvitedGuardians(context, query),

@@ -8,6 +8,8 @@ export async function renderPdf(context: TaskContext & PdfContext, source: PdfSo
   return Buffer.from(bytes);
 }
 
+/** Consumes `files`. A copy of them or of the result would cause full garbage collections on the request thread. */
 export async function mergePdfFiles(context: TaskContext, files: Uint8Array[]): Promise<Buffer> {
-  return Buffer.from(await runWorkerTask(context, "mergePdfs", files));
+  const { buffer, byteOffset, byteLength } = await runWorkerTask(context, "mergePdfs", files, { movedFiles: files });
+  return Buffer.from(buffer, byteOffset, byteLength);
 }

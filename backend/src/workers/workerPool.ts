@@ -39,6 +39,12 @@ export interface TaskContext {
   db: { isTransaction: boolean };
 }
 
+interface TaskOptions {
+  timeoutMs?: number;
+  /** Parts of the input that move to the thread instead of being copied. The caller cannot read them afterwards. */
+  movedFiles?: Uint8Array[];
+}
+
 let sharedPool: Piscina | undefined;
 /** Tasks wait here instead of in the pool, so that the timeout excludes the wait. */
 const limitThreads = pLimit(THREAD_COUNT);
@@ -64,8 +70,12 @@ function isOutOfMemoryError(error: unknown): boolean {
 /** The pool replaces the thread of a task that exceeds a limit. */
 async function runWithLimits<Name extends TaskName>(
   request: TaskRequest<Name>,
-  timeoutMs: number,
+  { timeoutMs = TASK_TIMEOUT_MS, movedFiles = [] }: TaskOptions,
 ): Promise<TaskOutcome<Name>> {
+  // A small Buffer shares its ArrayBuffer with others, so it is copied.
+  const transferList = movedFiles.flatMap(({ buffer, byteLength }) =>
+    buffer instanceof ArrayBuffer && buffer.byteLength === byteLength ? buffer : [],
+  );
   const abortController = new AbortController();
   const maxRssBytes = process.memoryUsage.rss() + MAX_PROCESS_GROWTH_BYTES;
   const deadlineTimer = setTimeout(() => abortController.abort(`timeoutMs=${timeoutMs}`), timeoutMs);
@@ -76,7 +86,7 @@ async function runWithLimits<Name extends TaskName>(
   }, MEMORY_POLL_INTERVAL_MS);
 
   try {
-    return await getPool().run(request, { signal: abortController.signal });
+    return await getPool().run(request, { signal: abortController.signal, transferList });
   } catch (error) {
     const limit: unknown = isOutOfMemoryError(error) ? `maxHeapMb=${MAX_HEAP_MB}` : abortController.signal.reason;
     throw limit ? new DomainError("PAYLOAD_TOO_LARGE", `Task name=${request.name} exceeded ${limit}`) : error;
@@ -94,13 +104,13 @@ export async function runWorkerTask<Name extends TaskName>(
   { facility, db }: TaskContext,
   name: Name,
   input: TaskInput<Name>,
-  timeoutMs = TASK_TIMEOUT_MS,
+  options: TaskOptions = {},
 ): Promise<TaskResult<Name>> {
   if (db.isTransaction) {
     throw new Error(`Task name=${name} must not run in a transaction, which holds a connection and row locks`);
   }
   const outcome = await limitFacilityTasks(facility.id, () =>
-    limitThreads(() => runWithLimits({ name, input }, timeoutMs)),
+    limitThreads(() => runWithLimits({ name, input }, options)),
   );
   if ("error" in outcome) {
     throw new DomainError(outcome.error.code, outcome.error.message, outcome.error.details);

@@ -25,7 +25,7 @@ it("refuses a task inside a transaction", async () => {
 
 it("stops a task at its timeout, then runs the facility's next task", async () => {
   const results = await Promise.allSettled([
-    runWorkerTask(context, "renderPdf", LONG_INPUT, 50),
+    runWorkerTask(context, "renderPdf", LONG_INPUT, { timeoutMs: 50 }),
     runWorkerTask(context, "renderPdf", SHORT_INPUT),
   ]);
 

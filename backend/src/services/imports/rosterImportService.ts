@@ -37,14 +37,19 @@ interface PreparedImport {
 
 type ChildRow = RosterImportRow & { childId: string };
 
-/** `context` must have no transaction. */
+/** Consumes `content`. `context` must have no transaction. */
 export function readRoster(
   context: ServiceContext,
   content: Buffer,
   options: RosterImportOptions,
 ): Promise<ParsedRoster> {
   const { facility, today } = context;
-  return runWorkerTask(context, "parseRoster", { content, context: { facility, today }, options });
+  return runWorkerTask(
+    context,
+    "parseRoster",
+    { content, context: { facility, today }, options },
+    { movedFiles: [content] },
+  );
 }
 
 async function prepareImport(
