@@ -31,6 +31,15 @@ describe("on the same day", () => {
     });
   });
 
+  it("attributes the new event to the user who corrects it", async () => {
+    const { managerClient, manager, child, arrival } = await createArrival();
+
+    await managerClient.post(`/attendance/${arrival.id}/correct`).send({ at: buildTestInstant("08:10") });
+
+    const { events } = (await managerClient.get("/attendance").query({ childId: child.id })).body;
+    expect(events.map((event) => event.byUserId)).toEqual([arrival.byUserId, manager.id]);
+  });
+
   it("marks the child absent when the arrival is cancelled", async () => {
     const { educatorClient, child, arrival } = await createArrival();
 

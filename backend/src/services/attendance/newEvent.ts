@@ -17,9 +17,16 @@ type EventContent = Pick<
 
 /** Builds the actor's event in the format of a later read: a lowercase id, and instants in UTC. */
 export function buildNewEvent(context: ServiceContext, content: EventContent & { id?: string }): StoredEvent {
-  const { id = randomUUID(), at, knownDepartureAt, ...otherContent } = content;
+  const { id = randomUUID(), at, knownDepartureAt } = content;
   return {
     id: id.toLowerCase(),
+    childId: content.childId,
+    type: content.type,
+    date: content.date,
+    groupId: content.groupId,
+    pickupName: content.pickupName,
+    overrideReason: content.overrideReason,
+    correctionReason: content.correctionReason,
     at: new Date(at).toISOString(),
     knownDepartureAt: knownDepartureAt && new Date(knownDepartureAt).toISOString(),
     byUserId: context.actor.id,
@@ -29,6 +36,5 @@ export function buildNewEvent(context: ServiceContext, content: EventContent & {
     supersededAt: null,
     supersededByUserName: null,
     supersededReason: null,
-    ...otherContent,
   };
 }
