@@ -19,7 +19,7 @@ async function startSecondInstance() {
     clock: { getCurrentTime: () => new Date(TEST_START_INSTANT) },
     logger: pino({ level: "error" }),
   });
-  return { ...backend, url: `http://127.0.0.1:${backend.port}` };
+  return { ...backend, url: `http://127.0.0.1:${backend.port}`, queryRows: server.queryRows };
 }
 
 async function listOnlineUserIds(client) {

@@ -33,7 +33,7 @@ async function startInstance(databaseUrl = server.databaseUrl) {
     logger: pino({ level: "silent" }),
   });
   onTestFinished(stopBackend);
-  return { context, url: `http://127.0.0.1:${port}` };
+  return { context, url: `http://127.0.0.1:${port}`, queryRows: server.queryRows };
 }
 
 async function startProxy() {

@@ -7,7 +7,7 @@ import { REALTIME_CHANNEL } from "../../src/repositories/operations/realtimeRepo
 
 const FRAME_TIMEOUT_MS = 15_000;
 
-/** Opens a socket with the session of `client`, and records every frame that it receives. */
+/** Opens a socket with the session of `client`, and records the frames of the events that are committed afterwards. */
 export async function openSocket(server, client) {
   const socket = new WebSocket(`${server.url.replace("http", "ws")}/ws`, ["bearer", client.session.token]);
   const frames = [];
@@ -36,5 +36,8 @@ export async function openSocket(server, client) {
     await waitForPayload("heartbeat", (payload) => payload.marker === marker);
   }
 
+  // NOTIFY is asynchronous, so events that the test's fixtures committed before the handshake can still arrive.
+  await flushEvents();
+  frames.length = 0;
   return { socket, listPayloads, waitForPayload, flushEvents };
 }
