@@ -8,6 +8,7 @@ import {
   listMealPlates,
 } from "@nidelle/dev/testing/mealFixtures";
 import { describe, expect, it } from "vitest";
+import { createDuplicate, mergeRecords } from "../children/childRequests";
 import { setUpTestServer } from "../support/server";
 
 const NEXT_MORNING = buildTestInstant("09:00", addDays(TEST_DATE, 1));
@@ -40,5 +41,49 @@ describe("a past meal's plates", () => {
 
     expect(expectedPlates).toMatchObject([{ isFlagged: true }]);
     expect(await listPlateFindings(fixture)).toEqual(expectedPlates);
+  });
+
+  it.each([
+    [
+      "is edited to the allergen of the other",
+      (client, { id }) => client.patch(`/allergies/${id}`).send({ allergen: "peanut" }),
+    ],
+    ["is deleted", (client, { id }) => client.delete(`/allergies/${id}`)],
+  ])("list both allergies after one %s", async (_description, changeAllergy) => {
+    const fixture = await createFlaggedPlate(server);
+    const allergy = await createAllergy(fixture.managerClient, fixture.child.id, { allergen: "egg" });
+    await server.setCurrentTime(NEXT_MORNING);
+    const expectedPlates = await listPlateFindings(fixture);
+
+    await getSuccessBody(changeAllergy(fixture.managerClient, allergy));
+
+    expect(await listPlateFindings(fixture)).toEqual(expectedPlates);
+  });
+});
+
+describe("a past meal's plate, after a merge with a record that declared the allergy later", () => {
+  const EXPECTED_PLATES = [{ isFlagged: true, findings: [{ allergen: "peanut", severity: "mild" }] }];
+
+  async function createMergedChild() {
+    const fixture = await createFlaggedPlate(server);
+    const { managerClient, allergy } = fixture;
+    await getSuccessBody(managerClient.patch(`/allergies/${allergy.id}`).send({ severity: "mild" }));
+    await server.setCurrentTime(NEXT_MORNING);
+    const duplicate = await createDuplicate(fixture);
+    await createAllergy(managerClient, duplicate.child.id);
+    await mergeRecords(fixture, duplicate);
+    return fixture;
+  }
+
+  it("has the allergy of its day", async () => {
+    expect(await listPlateFindings(await createMergedChild())).toMatchObject(EXPECTED_PLATES);
+  });
+
+  it("has the allergy of its day once both records are stored as one", async () => {
+    const fixture = await createMergedChild();
+
+    await createAllergy(fixture.managerClient, fixture.child.id, { allergen: "Kiwi" });
+
+    expect(await listPlateFindings(fixture)).toMatchObject(EXPECTED_PLATES);
   });
 });

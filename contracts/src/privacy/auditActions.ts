@@ -36,7 +36,7 @@ export const AUDIT_ACTIONS_BY_CATEGORY = {
   ],
   health: [
     ...defineActions("accident_report", ["created", "updated", "reviewed", "retracted", "archived"]),
-    ...defineActions("allergy", ["created", "updated", "deleted", "removal_requested", "removal_cancelled"]),
+    ...defineActions("allergy", ["created", "updated", "deleted", "merged", "removal_requested", "removal_cancelled"]),
     ...defineActions("diet_restriction", ["created", "updated", "deleted", "removal_requested", "removal_cancelled"]),
     ...defineActions("illness_report", ["created", "updated", "deleted"]),
     ...defineActions("medication", ["created", "updated", "stopped", "weight_confirmed", "hold_released"]),

@@ -4,6 +4,7 @@ import type { DatabaseClient } from "../../db/databaseClient";
 
 export interface DietaryEvent {
   childId: string;
+  /** For an edit that merged two allergies, the id of the edited one. */
   recordId: string;
   at: string;
   /** The record before the event. Null for a creation. */
@@ -13,12 +14,12 @@ export interface DietaryEvent {
 /** Lists the audited changes to the children's allergies and diets after `minAt`, newest first. */
 export function listDietaryEvents(db: DatabaseClient, childIds: string[], minAt: Date): Promise<DietaryEvent[]> {
   return db.queryRows(sql`
-    SELECT child_id, record_id, at,
-      CASE change_kind WHEN 'updated' THEN details -> 'previousRecord' WHEN 'deleted' THEN details -> 'record' END
-        AS previous_record
+    SELECT child_id, coalesce((previous_record ->> 'id')::uuid, record_id) AS record_id, at, previous_record
     FROM audit_events, split_part(action, '.', 2) AS change_kind,
-      array_position(ARRAY['created', 'updated', 'deleted'], change_kind) AS change_index
-    WHERE child_id = ANY(${childIds}::uuid[]) AND at > ${minAt} AND change_index IS NOT NULL
+      jsonb_extract_path(details, CASE change_kind WHEN 'deleted' THEN 'record' ELSE 'previousRecord' END)
+        AS previous_record
+    WHERE child_id = ANY(${childIds}::uuid[]) AND at > ${minAt}
       AND split_part(action, '.', 1) IN ('allergy', 'diet_restriction')
-    ORDER BY at DESC, change_index DESC, (details #>> '{record,version}')::integer DESC`);
+      AND change_kind IN ('created', 'updated', 'merged', 'deleted')
+    ORDER BY at DESC, (previous_record ->> 'version')::integer DESC NULLS LAST`);
 }

@@ -15,6 +15,7 @@ import { lockChildrenForWrite, lockRecordForWrite } from "../../policies/childPo
 import * as allergyRepository from "../../repositories/meals/allergyRepository";
 import { getOnlyItem, groupItems } from "../../utils/arrays";
 import { isSameUuid } from "../../utils/uuids";
+import { recordAuditEvent } from "../privacy/auditService";
 import { recordDietaryChange, recordDietaryChanges, type DietaryChangeOptions } from "./safetyProfileService";
 import type { ServiceContext } from "../serviceContext";
 
@@ -35,16 +36,19 @@ function findDuplicate<Item extends CreateAllergyInput>(
 }
 
 /** Makes the children's stored records equal to those of their safety profiles, and returns them. */
-async function storeMergedAllergies({ db }: ServiceContext, childIds: string[]): Promise<Allergy[]> {
+async function storeMergedAllergies(context: ServiceContext, childIds: string[]): Promise<Allergy[]> {
+  const { db } = context;
   const storedAllergies = await allergyRepository.listAllergies(db, childIds);
   const allergies = [...groupItems(storedAllergies, ({ childId }) => childId).values()].flatMap(
     mergeDuplicateAllergies,
   );
-  for (const { id } of storedAllergies.filter((allergy) => !allergies.includes(allergy))) {
+  for (const previousRecord of storedAllergies.filter((allergy) => !allergies.includes(allergy))) {
+    const { id, childId } = previousRecord;
     const mergedAllergy = allergies.find((allergy) => allergy.id === id);
     await (mergedAllergy
       ? allergyRepository.updateAllergy(db, id, mergedAllergy)
       : allergyRepository.deleteAllergy(db, id));
+    await recordAuditEvent(context, { action: "allergy.merged", childId, recordId: id, details: { previousRecord } });
   }
   return allergies;
 }

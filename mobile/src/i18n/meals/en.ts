@@ -218,6 +218,7 @@ export const en: typeof fr = {
     "allergy.updated": "Allergy changed",
     "allergy.deleted": "Allergy removed",
     "allergy.removal_requested": "Allergy removal requested",
+    "allergy.merged": "Repeated allergy merged",
     "allergy.removal_cancelled": "Allergy removal request cancelled",
     "diet_restriction.created": "Dietary restriction added",
     "diet_restriction.updated": "Dietary restriction changed",

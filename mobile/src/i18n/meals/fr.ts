@@ -218,6 +218,7 @@ export const fr = {
     "allergy.updated": "Allergie modifiée",
     "allergy.deleted": "Allergie retirée",
     "allergy.removal_requested": "Retrait d’une allergie demandé",
+    "allergy.merged": "Allergie en double fusionnée",
     "allergy.removal_cancelled": "Demande de retrait d’une allergie annulée",
     "diet_restriction.created": "Restriction alimentaire ajoutée",
     "diet_restriction.updated": "Restriction alimentaire modifiée",
