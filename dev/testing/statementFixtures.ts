@@ -36,6 +36,23 @@ export async function createSignedAgreement(
   return agreement;
 }
 
+export function reviseAgreement(
+  { managerClient }: EnrolledChildFixture,
+  { id, version, terms }: Agreement,
+  changes: Partial<AgreementTerms>,
+): Promise<Agreement> {
+  return getSuccessBody(managerClient.put(`/agreements/${id}`).send({ version, terms: { ...terms, ...changes } }));
+}
+
+export async function signRevision(
+  fixture: EnrolledChildFixture,
+  agreement: Agreement,
+  changes: Partial<AgreementTerms>,
+): Promise<void> {
+  await reviseAgreement(fixture, agreement, changes);
+  await signDocument(fixture.guardianClient, agreement.documentId);
+}
+
 export function listStatements(client: TestClient, month = TEST_MONTH): Promise<Statement[]> {
   return listItems(client, "/statements", { month });
 }
@@ -50,6 +67,14 @@ export async function issueStatements(
   );
   await getSuccessBody(managerClient.post("/statements").send({ month, statements }));
   return listStatements(managerClient, month);
+}
+
+/** Issues the draft of `agreement` for TEST_MONTH, and leaves the other drafts. */
+export async function issueStatement({ managerClient }: EnrolledChildFixture, agreement: Agreement): Promise<void> {
+  const statements = (await listStatements(managerClient))
+    .filter(({ agreementId }) => agreementId === agreement.id)
+    .map(({ agreementId, amountCents }) => ({ agreementId, amountCents }));
+  await getSuccessBody(managerClient.post("/statements").send({ month: TEST_MONTH, statements }));
 }
 
 export function createManualLine(

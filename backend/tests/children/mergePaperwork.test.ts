@@ -77,6 +77,28 @@ describe("an agreement that is signed on both records", () => {
     expect(lines).toContainEqual({ kind: "correction", month: "2027-02", amountCents: MONTH_FEE_CENTS / 2 });
   });
 
+  it("bills the later one's fee when the fees differ", async () => {
+    await createSignedAgreement(fixture, { startDate: "2027-02-15", feeCents: 5000 });
+
+    await mergeRecords(fixture, duplicate);
+
+    expect(await listStatements(fixture.managerClient)).toMatchObject([
+      { amountCents: 40_000, flags: ["overlapping_agreements"] },
+      { amountCents: 50_000, flags: ["overlapping_agreements"] },
+    ]);
+  });
+
+  it("bills the weekdays that only one of them books", async () => {
+    await createSignedAgreement(fixture, { startDate: "2026-08-01", schedule: { monday: "full" } });
+
+    await mergeRecords(fixture, duplicate);
+
+    expect(await listStatements(fixture.managerClient)).toMatchObject([
+      { amountCents: 0 },
+      { amountCents: MONTH_FEE_CENTS },
+    ]);
+  });
+
   it("retains both when they have different payers", async () => {
     await createSignedAgreement({ ...fixture, guardianClient: await createSecondGuardian(server, fixture) });
 

@@ -1,7 +1,7 @@
 import { createSecondGuardian } from "@nidelle/dev/testing/documentFixtures";
 import { createChild, createEnrolledChild, getSuccessBody } from "@nidelle/dev/testing/fixtures";
 import { createTrackedChild, sendAllSheets } from "@nidelle/dev/testing/reportFixtures";
-import { createSignedAgreement, issueStatements } from "@nidelle/dev/testing/statementFixtures";
+import { createSignedAgreement, issueStatement, issueStatements } from "@nidelle/dev/testing/statementFixtures";
 import { expect, it } from "vitest";
 import { setUpTestServer } from "../support/server";
 
@@ -52,6 +52,15 @@ it("asks for the statements until every payer has one", async () => {
   await createSignedAgreement({ ...fixture, guardianClient: await createSecondGuardian(server, fixture) });
 
   expect(await getHomeSection(fixture.managerClient)).toMatchObject({ dueStatementMonth: "2027-03" });
+});
+
+it("asks for the statement of an agreement whose days the payer's issued statement omits", async () => {
+  const fixture = await createBilledChild("2027-03-01");
+  const laterAgreement = await createSignedAgreement(fixture, { startDate: "2027-02-15" });
+
+  await issueStatement(fixture, laterAgreement);
+
+  expect(await getHomeSection(fixture.managerClient)).toMatchObject({ dueStatementMonth: "2027-02" });
 });
 
 it("has no task after 7 days", async () => {

@@ -1,5 +1,5 @@
 import { createClosure } from "@nidelle/dev/testing/absenceFixtures";
-import { createSecondGuardian, signDocument } from "@nidelle/dev/testing/documentFixtures";
+import { createSecondGuardian } from "@nidelle/dev/testing/documentFixtures";
 import { createChild, createGroup, getSuccessBody } from "@nidelle/dev/testing/fixtures";
 import { createSentAgreement } from "@nidelle/dev/testing/paperworkFixtures";
 import { endEnrollment } from "@nidelle/dev/testing/privacyFixtures";
@@ -9,6 +9,8 @@ import {
   createSignedAgreement,
   issueStatements,
   listStatements,
+  reviseAgreement,
+  signRevision,
   TEST_MONTH,
 } from "@nidelle/dev/testing/statementFixtures";
 import { describe, expect, it } from "vitest";
@@ -22,16 +24,6 @@ const NEXT_MONTH = "2027-03";
 async function createBilledChild(terms) {
   const fixture = await createTrackedChild(server);
   return { ...fixture, agreement: await createSignedAgreement(fixture, terms) };
-}
-
-function reviseAgreement({ managerClient, agreement }, changes) {
-  const body = { version: agreement.version, terms: { ...agreement.terms, ...changes } };
-  return getSuccessBody(managerClient.put(`/agreements/${agreement.id}`).send(body));
-}
-
-async function signRevision(fixture, changes) {
-  await reviseAgreement(fixture, changes);
-  await signDocument(fixture.guardianClient, fixture.agreement.documentId);
 }
 
 function postStatement({ managerClient, agreement }, amountCents, month = TEST_MONTH) {
@@ -78,7 +70,7 @@ describe("drafts", () => {
   it("uses the signed fee until its revision is signed", async () => {
     const fixture = await createBilledChild();
 
-    await reviseAgreement(fixture, { feeCents: 5000 });
+    await reviseAgreement(fixture, fixture.agreement, { feeCents: 5000 });
 
     expect(await listStatements(fixture.managerClient)).toMatchObject([
       { amountCents: 80_000, flags: ["unsigned_revision"] },
@@ -87,12 +79,12 @@ describe("drafts", () => {
 
   it.each([
     ["overlapping_agreements", (fixture) => createSignedAgreement(fixture, { startDate: "2027-02-20" })],
-    ["uncovered_days", (fixture) => signRevision(fixture, { endDate: "2027-02-12" })],
+    ["uncovered_days", (fixture) => signRevision(fixture, fixture.agreement, { endDate: "2027-02-12" })],
     [
       "unbooked_days",
       async (fixture) => {
         await createPastVisit(fixture, "2027-02-02", "08:00", "16:00");
-        await signRevision(fixture, { schedule: { monday: "full" } });
+        await signRevision(fixture, fixture.agreement, { schedule: { monday: "full" } });
       },
     ],
     ["missing_departure", (fixture) => createPastVisit(fixture, "2027-02-02", "08:00", null)],
@@ -200,7 +192,7 @@ describe("a change after issuing", () => {
     ["a late pickup", (fixture) => createPastVisit(fixture, "2027-02-02", "08:00", "18:20"), 500],
     ["a closure", ({ managerClient }) => createClosure(managerClient, { from: "2027-02-15" }), -4000],
     ["an earlier last day", (fixture) => endEnrollment(fixture, "2027-02-19"), -20_000],
-    ["a shorter agreement", (fixture) => signRevision(fixture, { endDate: "2027-02-25" }), -4000],
+    ["a shorter agreement", (fixture) => signRevision(fixture, fixture.agreement, { endDate: "2027-02-25" }), -4000],
     [
       "fewer open weekdays",
       ({ managerClient }) =>
@@ -233,7 +225,7 @@ describe("a change after issuing", () => {
   it("does not apply a new fee to the issued month", async () => {
     const fixture = await createIssuedChild();
 
-    await signRevision(fixture, { feeCents: 5000 });
+    await signRevision(fixture, fixture.agreement, { feeCents: 5000 });
     await createPastVisit(fixture, "2027-02-02");
 
     expect(await listCorrections(fixture)).toEqual([]);
@@ -242,7 +234,7 @@ describe("a change after issuing", () => {
   it("still flags a month with no agreement when it carries a correction", async () => {
     const fixture = await createIssuedChild();
 
-    await signRevision(fixture, { endDate: "2027-02-25" });
+    await signRevision(fixture, fixture.agreement, { endDate: "2027-02-25" });
 
     expect(await listStatements(fixture.managerClient, NEXT_MONTH)).toMatchObject([
       { amountCents: -4000 },

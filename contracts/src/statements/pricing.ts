@@ -20,8 +20,8 @@ export interface PricingBasis {
   terms: AgreementTerms | null;
   /** The child's other agreements. A visit that none of them books belongs to the earliest one. */
   otherAgreements: (AgreementPeriod & { schedule: Schedule; isEarlier: boolean })[];
-  /** The same payer's agreements that take precedence on a day that both book. */
-  replacements?: (AgreementPeriod & { agreementId: string; schedule: Schedule })[];
+  /** The booked days that another agreement of the same payer bills. */
+  replacedDates?: string[];
   /** The periods in which the payer is exempt from Québec's reduced contribution. */
   exemptPeriods?: DatePeriod[];
   closingTime: string;
@@ -85,6 +85,12 @@ export function isFlatFee(feeUnit: AgreementTerms["feeUnit"]): boolean {
   return feeUnit === "week" || feeUnit === "month";
 }
 
+/** A flat fee with an empty schedule books every day of its period. */
+export function booksDate(terms: AgreementTerms, date: string): boolean {
+  const booksEveryDay = isFlatFee(terms.feeUnit) && Object.keys(terms.schedule).length === 0;
+  return isDateInAgreement(date, terms) && (booksEveryDay || getWeekday(date) in terms.schedule);
+}
+
 function parseMinute(time: string): number {
   return Number(time.slice(0, 2)) * 60 + Number(time.slice(3));
 }
@@ -121,12 +127,8 @@ function belongsToOtherAgreement({ otherAgreements }: PricingFacts, date: string
   );
 }
 
-function isBilledUnderTerms({ replacements = [] }: PricingFacts, terms: AgreementTerms, date: string): boolean {
-  const weekday = getWeekday(date);
-  const isReplaced = replacements.some(
-    (other) => isDateInAgreement(date, other) && other.schedule[weekday] && terms.schedule[weekday],
-  );
-  return isDateInAgreement(date, terms) && !isReplaced;
+function isBilledUnderTerms({ replacedDates = [] }: PricingFacts, terms: AgreementTerms, date: string): boolean {
+  return isDateInAgreement(date, terms) && !replacedDates.includes(date);
 }
 
 function measureDay(facts: PricingFacts, date: string, schedule: Schedule): MeasuredDay {

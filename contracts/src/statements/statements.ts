@@ -82,6 +82,8 @@ export type StatementFigures = z.infer<typeof statementFiguresSchema>;
 export const STATEMENT_FLAGS = [
   "no_signed_agreement",
   "overlapping_agreements",
+  "two_payers",
+  "contribution_rate",
   "exemption",
   "uncovered_days",
   "unbooked_days",

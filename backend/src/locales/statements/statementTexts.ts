@@ -41,6 +41,8 @@ const fr = {
   flags: {
     no_signed_agreement: "Aucun tarif signé",
     overlapping_agreements: "Jours couverts deux fois",
+    two_payers: "Jours facturés à deux parents",
+    contribution_rate: "Tarif différent de la contribution",
     exemption: "Parent exempté",
     uncovered_days: "Jours sans tarif signé",
     unbooked_days: "Présence non réservée",
@@ -106,6 +108,8 @@ const en: typeof fr = {
   flags: {
     no_signed_agreement: "No signed agreement",
     overlapping_agreements: "Overlapping agreements",
+    two_payers: "Days billed to two parents",
+    contribution_rate: "Fee differs from the contribution",
     exemption: "Exempt parent",
     uncovered_days: "Days with no agreement",
     unbooked_days: "Unbooked day",

@@ -42,7 +42,7 @@ export function buildEnrolledCondition(date: Sql): Sql {
 }
 
 /** True when the outer query's row of `enrollments` ends on or after `date`. It also avoids the exclusion index. */
-export function buildUnfinishedEnrollmentCondition(date: string): Sql {
+export function buildUnfinishedEnrollmentCondition(date: string | Sql): Sql {
   return sql`coalesce(enrollments.end_date, 'infinity') >= ${date}::date`;
 }
 

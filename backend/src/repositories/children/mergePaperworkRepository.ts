@@ -1,5 +1,6 @@
 // The forms that one guardian has on both records of a merge.
 
+import type { AgreementTerms } from "@nidelle/contracts";
 import sql, { type Sql } from "sql-template-tag";
 import type { DatabaseClient } from "../../db/databaseClient";
 import { SIGNED_TERMS } from "../paperwork/agreementRepository";
@@ -14,7 +15,7 @@ export interface HouseholdForm {
   title: string;
   isSigned: boolean;
   /** Null unless `kind` is "agreement". */
-  period: { startDate: string; endDate: string } | null;
+  terms: AgreementTerms | null;
 }
 
 function selectUndatedForms(table: Sql, childIds: Sql): Sql {
@@ -29,9 +30,9 @@ function selectUndatedForms(table: Sql, childIds: Sql): Sql {
 export function listCurrentForms(db: DatabaseClient, { childId, duplicateId }: MergeIds): Promise<HouseholdForm[]> {
   const childIds = sql`${childId}, ${duplicateId}`;
   return db.queryRows(sql`
-    SELECT forms.id, child_id, guardian_id, kind, title, is_signed, period
+    SELECT forms.id, child_id, guardian_id, kind, title, is_signed, terms
     FROM (
-      SELECT agreements.id, guardian_id, document_id, coalesce(${SIGNED_TERMS}, terms) AS period,
+      SELECT agreements.id, guardian_id, document_id, coalesce(${SIGNED_TERMS}, terms) AS terms,
         ${SIGNED_TERMS} IS NOT NULL AS is_signed
       FROM agreements JOIN documents ON documents.id = agreements.document_id
       WHERE agreements.child_id IN (${childIds})
@@ -60,22 +61,4 @@ export function transferStatements(db: DatabaseClient, agreementId: string, repl
       SET basis = jsonb_set(basis, '{terms,startDate}', to_jsonb(upper(get_month_range(month_start)))), is_stale = true
       WHERE agreement_id = ${agreementId}`,
   ]);
-}
-
-/**
- * Adds to `basis.replacements` of each issued statement the later agreements under which the other record billed the
- * same payer and month. The next statement then credits the days that both billed.
- */
-export async function addStatementReplacements(db: DatabaseClient, { childId, duplicateId }: MergeIds): Promise<void> {
-  const childIds = sql`${childId}, ${duplicateId}`;
-  await db.executeStatement(sql`
-    UPDATE statements SET basis = jsonb_set(basis, '{replacements}', coalesce(basis -> 'replacements', '[]') || to_jsonb(ARRAY(
-      SELECT jsonb_build_object('agreementId', others.agreement_id, 'startDate', others.basis #> '{terms,startDate}',
-        'endDate', others.basis #> '{terms,endDate}', 'schedule', others.basis #> '{terms,schedule}')
-      FROM statements AS others
-      WHERE others.child_id IN (${childIds}) AND others.child_id <> statements.child_id
-        AND others.payer_id = statements.payer_id AND others.month_start = statements.month_start
-        AND (others.basis #>> '{terms,startDate}', others.agreement_id)
-          > (statements.basis #>> '{terms,startDate}', statements.agreement_id))))
-    WHERE child_id IN (${childIds})`);
 }

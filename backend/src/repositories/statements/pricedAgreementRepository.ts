@@ -16,7 +16,7 @@ export interface PricedAgreement extends BillingAccount {
   terms: AgreementTerms;
   exemptPeriods?: DatePeriod[];
   /** Set when the agreement has an issued statement in the priced month. */
-  issuedBasis?: PricingBasis;
+  issuedBasis?: PricingBasis & { terms: AgreementTerms };
 }
 
 export interface AgreementRow extends PricedAgreement {
@@ -25,6 +25,7 @@ export interface AgreementRow extends PricedAgreement {
   hasUnsignedRevision: boolean;
   /** False when the payer is deactivated, or is no longer a guardian of the child. */
   isPayerGuardian: boolean;
+  contributionPeriods: DatePeriod[];
 }
 
 const AGREEMENT_RECORDS = sql`(SELECT *, guardian_id AS payer_id FROM agreements) AS records`;
@@ -44,6 +45,14 @@ export const EXEMPT_PERIODS = sql`coalesce(
     WHERE agreements.child_id = records.child_id AND agreements.guardian_id = records.payer_id LIMIT 1),
   ${buildExemptPeriods(sql`records.child_id`, sql`records.payer_id`)})`;
 
+/** The periods in which the child of the outer query's row of `records` has the reduced contribution. */
+export const CONTRIBUTION_PERIODS = sql`to_json(ARRAY(
+  SELECT json_build_object('from', lower(eligible_period), 'to', coalesce(upper(eligible_period) - 1, '9999-12-31'))
+  FROM (
+    SELECT eligible_period FROM contribution_applications WHERE child_id = records.child_id
+    UNION ALL SELECT unnest(retained_contribution_dates) FROM children WHERE children.id = records.child_id
+  ) AS periods WHERE NOT isempty(eligible_period)))`;
+
 /** Lists the unarchived agreements that overlap the period. */
 export function listAgreements(
   db: DatabaseClient,
@@ -52,7 +61,7 @@ export function listAgreements(
 ): Promise<AgreementRow[]> {
   return db.queryRows(sql`
     SELECT records.id AS agreement_id, ${ACCOUNT_COLUMNS}, terms, is_signed, has_unsigned_revision,
-      ${EXEMPT_PERIODS} AS exempt_periods,
+      ${EXEMPT_PERIODS} AS exempt_periods, ${CONTRIBUTION_PERIODS} AS contribution_periods,
       EXISTS (
         SELECT FROM guardianships JOIN users ON users.id = user_id
         WHERE child_id = records.child_id AND user_id = records.payer_id AND users.status <> 'deactivated'

@@ -13,6 +13,7 @@ import { queryPage } from "../../db/pagination";
 import { buildUnnest } from "../../db/unnest";
 import type { AccessScope } from "../children/accessRepository";
 import { ACCOUNT_COLUMNS, ACCOUNT_ID, buildReadableCondition, type AccountIds } from "./billingAccessRepository";
+import { CONTRIBUTION_PERIODS } from "./pricedAgreementRepository";
 
 interface ReceiptSignature {
   signature: SignatureInput;
@@ -42,13 +43,7 @@ export function listAccountYears(db: DatabaseClient, facilityId: string, year: n
           SELECT month_start FROM statements WHERE ${IS_SAME_ACCOUNT} AND month_start <= ${to}
           ORDER BY month_start DESC LIMIT 1))
       )) AS statements,
-      to_json(ARRAY(
-        SELECT json_build_object('from', lower(eligible_period), 'to', coalesce(upper(eligible_period) - 1, ${to}))
-        FROM (
-          SELECT eligible_period FROM contribution_applications WHERE child_id = records.child_id
-          UNION ALL SELECT unnest(retained_contribution_dates) FROM children WHERE children.id = records.child_id
-        ) AS periods WHERE NOT isempty(eligible_period)
-      )) AS contribution_periods
+      ${CONTRIBUTION_PERIODS} AS contribution_periods
     FROM (
       SELECT child_id, payer_id FROM payments WHERE facility_id = ${facilityId} AND paid_on BETWEEN ${from} AND ${to}
       UNION SELECT child_id, payer_id FROM receipts WHERE facility_id = ${facilityId} AND year = ${year}

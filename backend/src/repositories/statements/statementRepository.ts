@@ -95,7 +95,7 @@ export function listMonthStatements(
   return listStoredStatements(db, sql`${buildFilterCondition(filter)} AND month_start = ${monthStart}`);
 }
 
-/** Lists the statements before `monthStart` whose facts may have changed. An erased child's are final. */
+/** Lists the statements before `monthStart` whose facts may have changed. One with no agreement is final. */
 export function listStaleStatements(
   db: DatabaseClient,
   filter: BillingFilter,

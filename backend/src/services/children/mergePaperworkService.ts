@@ -1,3 +1,5 @@
+import { isDeepStrictEqual } from "node:util";
+import { DEFAULT_FEE_TERMS, type AgreementTerms } from "@nidelle/contracts";
 import * as mergePaperworkRepository from "../../repositories/children/mergePaperworkRepository";
 import type { HouseholdForm } from "../../repositories/children/mergePaperworkRepository";
 import type { MergeIds } from "../../repositories/children/mergeRepository";
@@ -16,18 +18,29 @@ const ARCHIVE_FUNCTIONS_BY_KIND = {
   contribution: archiveApplication,
 };
 
-/** An agreement replaces one whose whole period it covers. Any other form replaces only an unsigned one. */
+const PRICE_FIELDS = ["schedule", "feeCents", "feeUnit", "chargesClosures", "lateFeeCents", "lateFeeMinutes"] as const;
+const HOURLY_PRICE_FIELDS = [...PRICE_FIELDS, "arrivalTime", "departureTime", "incrementMinutes"] as const;
+
+function listPriceValues(terms: AgreementTerms): unknown[] {
+  const completeTerms = { ...DEFAULT_FEE_TERMS, ...terms };
+  return (terms.feeUnit === "hour" ? HOURLY_PRICE_FIELDS : PRICE_FIELDS).map((field) => completeTerms[field]);
+}
+
+/**
+ * An agreement replaces one whose whole period it covers, unless that one is signed with other days or fees. Any other
+ * form replaces only an unsigned one.
+ */
 function canReplaceForm(replacement: HouseholdForm, form: HouseholdForm): boolean {
-  const { childId, guardianId, kind, isSigned, period } = replacement;
+  const { childId, guardianId, kind, isSigned, terms } = replacement;
   if (childId === form.childId || guardianId !== form.guardianId || kind !== form.kind) {
     return false;
   }
-  if (!period || !form.period) {
+  if (!terms || !form.terms) {
     return !form.isSigned;
   }
-  return (
-    (isSigned || !form.isSigned) && period.startDate <= form.period.startDate && period.endDate >= form.period.endDate
-  );
+  const coversPeriod = terms.startDate <= form.terms.startDate && terms.endDate >= form.terms.endDate;
+  const hasSamePrice = isDeepStrictEqual(listPriceValues(terms), listPriceValues(form.terms));
+  return coversPeriod && (!form.isSigned || (isSigned && hasSamePrice));
 }
 
 /** Lists the forms that would bill a guardian twice, or ask them twice, after the merge. */

@@ -1,6 +1,5 @@
 import { deriveAttendanceDay, HOUR_MS, subtractRanges, type AttendanceEventSummary } from "@nidelle/contracts";
 import { MERGED_EVENT_REASONS } from "../../locales/children/mergeTexts";
-import { addStatementReplacements } from "../../repositories/children/mergePaperworkRepository";
 import * as reconciliationRepository from "../../repositories/children/mergeReconciliationRepository";
 import type { ActiveAbsence, SharedLogbookItem } from "../../repositories/children/mergeReconciliationRepository";
 import * as mergeRepository from "../../repositories/children/mergeRepository";
@@ -115,7 +114,6 @@ export async function reconcileRows(context: ServiceContext, ids: MergeIds): Pro
     await archiveAuthorization(context, id);
   }
   await archiveRepeatedForms(context, ids);
-  await addStatementReplacements(db, ids);
   await stopRepeatedMedications(context, ids);
   await applyHoldsBetweenRecords(context, [childId, duplicateId]);
   await reconcileAbsences(context, ids);

@@ -6,6 +6,7 @@ import {
   getCalendarMonth,
   getMonth,
   getWeekStart,
+  listDates,
   listWeekStarts,
   priceMonth,
   sumValues,
@@ -21,7 +22,8 @@ import * as agreementRepository from "../../repositories/statements/pricedAgreem
 import * as statementRepository from "../../repositories/statements/statementRepository";
 import { groupItems } from "../../utils/arrays";
 import type { FacilityContext } from "../serviceContext";
-import { buildBasis, getPricingSettings, listChildFacts } from "../statements/pricingService";
+import { buildBasis } from "../statements/agreementOverlaps";
+import { getPricingSettings, listChildFacts } from "../statements/pricingService";
 
 function getEarlierDate(first: string, second: string): string {
   return first < second ? first : second;
@@ -52,7 +54,7 @@ async function listAmountsDue(
   const settings = await getPricingSettings(context);
   const bases = signedAgreements
     .filter((agreement) => agreement.payerId === payerId)
-    .map((agreement) => buildBasis(settings, agreement, signedAgreements));
+    .map((agreement) => buildBasis(settings, agreement, signedAgreements, listDates(period.from, period.to)));
   const [child] = await listChildFacts(context, period, [childId]);
   const earlier = await statementRepository.sumEarlierStatements(db, { childId, payerId }, period.from);
   const hasHistory = earlier.lastMonth !== null || payments.some(({ paidOn }) => paidOn < period.from);

@@ -4,6 +4,7 @@ import {
   deriveAttendanceDay,
   getCalendarMonth,
   getFullName,
+  listDates,
   priceMonth,
   type DatePeriod,
   type IssuedStatement,
@@ -12,14 +13,20 @@ import {
 } from "@nidelle/contracts";
 import * as closureRepository from "../../repositories/absences/closureRepository";
 import * as childDayRepository from "../../repositories/attendance/childDayRepository";
+import * as agreementRepository from "../../repositories/statements/pricedAgreementRepository";
 import type { PricedAgreement } from "../../repositories/statements/pricedAgreementRepository";
 import * as statementRepository from "../../repositories/statements/statementRepository";
-import type { StatementPricing } from "../../repositories/statements/statementRepository";
+import type { StatementPricing, StoredStatement } from "../../repositories/statements/statementRepository";
 import * as settingsRepository from "../../repositories/statements/statementSettingsRepository";
 import { groupItems } from "../../utils/arrays";
 import type { FacilityContext } from "../serviceContext";
-
-export type PricingSettings = Pick<PricingBasis, "closingTime" | "incrementMinutes">;
+import {
+  buildBasis,
+  getIssuedAgreement,
+  hasSecondPayer,
+  listBillingAgreements,
+  type PricingSettings,
+} from "./agreementOverlaps";
 
 export interface ChildFacts extends Omit<PricingFacts, keyof PricingBasis | "month"> {
   childId: string;
@@ -30,8 +37,11 @@ export interface ChildFacts extends Omit<PricingFacts, keyof PricingBasis | "mon
 /** An issued statement, priced again with the current facts. */
 export interface Correction extends StatementPricing {
   statement: IssuedStatement;
+  agreement: PricedAgreement;
   /** 0 when the changes do not affect the amount. */
   differenceCents: number;
+  /** True when another payer books one of the statement's days. */
+  hasSecondPayer: boolean;
 }
 
 export async function getPricingSettings({ db, facility }: FacilityContext): Promise<PricingSettings> {
@@ -60,48 +70,43 @@ export async function listChildFacts(
   }));
 }
 
-function getPrecedenceKey({ terms, agreementId }: PricedAgreement): string {
-  return `${terms.startDate} ${agreementId}`;
-}
+async function listMonthCorrections(
+  context: FacilityContext,
+  month: string,
+  staleStatements: StoredStatement[],
+): Promise<Correction[]> {
+  const { db, facility } = context;
+  const period = getCalendarMonth(month);
+  const dates = listDates(period.from, period.to);
+  const staleStatementsByChildId = groupItems(staleStatements, ({ statement }) => statement.childId);
+  const filter = { facilityId: facility.id, childIds: [...staleStatementsByChildId.keys()] };
+  const agreements = await agreementRepository.listAgreements(db, filter, period);
+  const statements = await statementRepository.listMonthStatements(db, filter, period.from);
+  const agreementsByChildId = groupItems(agreements, ({ childId }) => childId);
+  const statementsByChildId = groupItems(statements, ({ statement }) => statement.childId);
 
-/** A payer pays a day once: under the agreement that has already billed it, or else under the later one. */
-function isReplacedBy(agreement: PricedAgreement, other: PricedAgreement): boolean {
-  if (other.agreementId === agreement.agreementId || other.payerId !== agreement.payerId) {
-    return false;
-  }
-  return other.issuedBasis
-    ? !other.issuedBasis.replacements?.some(({ agreementId }) => agreementId === agreement.agreementId)
-    : getPrecedenceKey(other) > getPrecedenceKey(agreement);
-}
-
-export function buildBasis(
-  settings: PricingSettings,
-  agreement: PricedAgreement,
-  childAgreements: PricedAgreement[],
-): StatementPricing["basis"] {
-  const otherAgreements = childAgreements
-    .filter(({ agreementId }) => agreementId !== agreement.agreementId)
-    .map((other) => {
-      const { startDate, endDate, schedule } = other.terms;
-      return { startDate, endDate, schedule, isEarlier: getPrecedenceKey(other) < getPrecedenceKey(agreement) };
+  return (await listChildFacts(context, period, filter.childIds)).flatMap((child) => {
+    const childAgreements = listBillingAgreements(
+      agreementsByChildId.get(child.childId) ?? [],
+      statementsByChildId.get(child.childId) ?? [],
+    );
+    return (staleStatementsByChildId.get(child.childId) ?? []).map((previous) => {
+      const agreement = getIssuedAgreement(previous);
+      const basis = buildBasis(previous.basis, agreement, childAgreements, dates);
+      const billedCare = priceMonth({ ...child, ...basis, month }).billedCare ?? previous.billedCare;
+      return {
+        statement: previous.statement,
+        agreement,
+        basis,
+        billedCare,
+        differenceCents: billedCare.amountCents - previous.billedCare.amountCents,
+        hasSecondPayer: hasSecondPayer(agreement, childAgreements, dates),
+      };
     });
-  const replacements = childAgreements
-    .filter((other) => isReplacedBy(agreement, other))
-    .map(({ agreementId, terms: { startDate, endDate, schedule } }) => ({ agreementId, startDate, endDate, schedule }));
-  // A statement outlives an erasure, so it copies none of the agreement's free text.
-  const terms = { ...agreement.terms, conditions: "", additionalFees: [] };
-  const { incrementMinutes = settings.incrementMinutes } = terms;
-  return {
-    ...settings,
-    incrementMinutes,
-    terms,
-    otherAgreements,
-    replacements,
-    exemptPeriods: agreement.exemptPeriods,
-  };
+  });
 }
 
-/** Prices again the stale statements before `monthStart`, oldest first. Each of their months costs two queries. */
+/** Prices again the stale statements before `monthStart`, oldest first. Each of their months costs four queries. */
 export async function listCorrections(
   context: FacilityContext,
   monthStart: string,
@@ -111,21 +116,7 @@ export async function listCorrections(
   const staleStatements = await statementRepository.listStaleStatements(context.db, filter, monthStart);
   const corrections: Correction[] = [];
   for (const [month, monthStatements] of groupItems(staleStatements, ({ statement }) => statement.month)) {
-    const statementsByChildId = groupItems(monthStatements, ({ statement }) => statement.childId);
-    for (const child of await listChildFacts(context, getCalendarMonth(month), [...statementsByChildId.keys()])) {
-      for (const { statement, signedEndDate, exemptPeriods, ...previous } of statementsByChildId.get(child.childId) ??
-        []) {
-        const { terms } = previous.basis;
-        const basis = {
-          ...previous.basis,
-          exemptPeriods,
-          terms: { ...terms, endDate: signedEndDate ?? terms.endDate },
-        };
-        const billedCare = priceMonth({ ...child, ...basis, month }).billedCare ?? previous.billedCare;
-        const differenceCents = billedCare.amountCents - previous.billedCare.amountCents;
-        corrections.push({ statement, basis, billedCare, differenceCents });
-      }
-    }
+    corrections.push(...(await listMonthCorrections(context, month, monthStatements)));
   }
   return corrections;
 }

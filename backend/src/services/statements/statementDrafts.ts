@@ -9,6 +9,7 @@ import {
   priceMonth,
   STATEMENT_FLAGS,
   sumValues,
+  type ContributionRate,
   type Statement,
   type StatementFigures,
   type StatementFlag,
@@ -17,12 +18,23 @@ import {
 import type { StoredManualLine } from "../../repositories/statements/manualLineRepository";
 import type { AgreementRow, PricedAgreement } from "../../repositories/statements/pricedAgreementRepository";
 import type { StatementPricing, StoredStatement } from "../../repositories/statements/statementRepository";
-import { buildBasis, type ChildFacts, type Correction, type PricingSettings } from "./pricingService";
+import {
+  buildBasis,
+  hasOwnOverlap,
+  hasSecondPayer,
+  listBillingAgreements,
+  listUnissuedAgreements,
+  type PricingSettings,
+} from "./agreementOverlaps";
+import { differsFromRate } from "./contributionRateCheck";
+import type { ChildFacts, Correction } from "./pricingService";
 
 export interface ChildMonth {
   month: string;
   today: string;
   settings: PricingSettings;
+  /** Empty outside Québec. */
+  contributionRates: ContributionRate[];
   child: ChildFacts;
   isExempt: boolean;
   agreements: AgreementRow[];
@@ -42,15 +54,6 @@ export interface Draft extends StatementPricing {
 
 const UNISSUED_FIELDS = { issuedAt: null, balanceCents: null };
 
-function isIssued({ issuedStatements }: ChildMonth, agreementId: string): boolean {
-  return issuedStatements.some(({ statement }) => statement.agreementId === agreementId);
-}
-
-function getIssuedAgreement({ statement, basis }: StoredStatement | Correction): PricedAgreement {
-  const { agreementId, childId, childName, payerId, payerName } = statement;
-  return { agreementId, childId, childName, payerId, payerName, terms: basis.terms, issuedBasis: basis };
-}
-
 function listMonthDates({ month }: ChildMonth): string[] {
   const { from, to } = getCalendarMonth(month);
   return listDates(from, to);
@@ -64,31 +67,20 @@ function isCareDate({ enrollments, visitsByDate }: ChildFacts, date: string): bo
   );
 }
 
-/** Two households can share a period without overlapping, when each books its own weekdays. */
-function overlapsOnDate(first: PricedAgreement, second: PricedAgreement, date: string): boolean {
-  const bothTerms = [first.terms, second.terms];
-  return (
-    first.agreementId !== second.agreementId &&
-    bothTerms.every((terms) => isDateInAgreement(date, terms)) &&
-    (first.payerId === second.payerId || bothTerms.every(({ schedule }) => schedule[getWeekday(date)]))
-  );
-}
-
 function buildFeeDrafts(childMonth: ChildMonth): Draft[] {
-  const { month, today, settings, child, isExempt } = childMonth;
+  const { month, today, settings, contributionRates, child, isExempt, issuedStatements } = childMonth;
   const dates = listMonthDates(childMonth);
-  const unissuedAgreements = childMonth.agreements.filter(
-    ({ isSigned, agreementId }) => isSigned && !isIssued(childMonth, agreementId),
-  );
-  const agreements = [...childMonth.issuedStatements.map(getIssuedAgreement), ...unissuedAgreements];
+  const agreements = listBillingAgreements(childMonth.agreements, issuedStatements);
   const uncoveredDates = dates.filter((date) => !agreements.some(({ terms }) => isDateInAgreement(date, terms)));
 
-  return unissuedAgreements.flatMap((agreement) => {
-    const basis = buildBasis(settings, agreement, agreements);
+  return listUnissuedAgreements(childMonth.agreements, issuedStatements).flatMap((agreement) => {
+    const basis = buildBasis(settings, agreement, agreements, dates);
     const pricedMonth = priceMonth({ ...child, ...basis, month });
     const { figures, lines, billedCare, coveredDayCount, openVisitDates, hasUnbookedVisit } = pricedMonth;
     const conditions: Partial<Record<StatementFlag, boolean>> = {
-      overlapping_agreements: agreements.some((other) => dates.some((date) => overlapsOnDate(agreement, other, date))),
+      overlapping_agreements: hasOwnOverlap(agreement, agreements, dates),
+      two_payers: hasSecondPayer(agreement, agreements, dates),
+      contribution_rate: differsFromRate(agreement, contributionRates, Object.keys(billedCare?.careDaysByDate ?? {})),
       exemption: isExempt && !agreement.exemptPeriods?.length,
       uncovered_days: uncoveredDates.some((date) => isCareDate(child, date)),
       // An hourly fee charges such a visit as time outside the contract.
@@ -112,7 +104,7 @@ function buildCorrectionDraft({ month, child }: ChildMonth, correction: Correcti
   const startDate = isArchived ? getCalendarMonth(month, 1).from : terms.startDate;
   const basis = { ...correction.basis, terms: { ...terms, startDate } };
   return {
-    agreement: getIssuedAgreement(correction),
+    agreement: correction.agreement,
     basis,
     billedCare: { amountCents: 0, baseFeeCents: 0, careDaysByDate: {} },
     figures: priceMonth({ ...child, ...basis, month }).figures,
@@ -126,6 +118,17 @@ function findPayerDraft(drafts: Draft[], payerId: string): Draft | undefined {
   return drafts.find(({ agreement }) => agreement.payerId === payerId);
 }
 
+function addCorrection(draft: Draft, correction: Correction): void {
+  const { statement, differenceCents } = correction;
+  draft.corrections.push(correction);
+  if (differenceCents !== 0) {
+    draft.lines.push({ kind: "correction", month: statement.month, amountCents: differenceCents });
+  }
+  if (differenceCents > 0 && correction.hasSecondPayer && !draft.flags.includes("two_payers")) {
+    draft.flags.push("two_payers");
+  }
+}
+
 /** Returns a draft for each signed agreement that has no issued statement in the month. */
 export function buildDrafts(childMonth: ChildMonth): Draft[] {
   const drafts = buildFeeDrafts(childMonth);
@@ -137,9 +140,8 @@ export function buildDrafts(childMonth: ChildMonth): Draft[] {
       drafts.push(buildCorrectionDraft(childMonth, correction));
     }
     const draft = findPayerDraft(drafts, statement.payerId);
-    draft?.corrections.push(correction);
-    if (differenceCents !== 0) {
-      draft?.lines.push({ kind: "correction", month: statement.month, amountCents: differenceCents });
+    if (draft) {
+      addCorrection(draft, correction);
     }
   }
 

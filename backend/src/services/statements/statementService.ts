@@ -10,6 +10,7 @@ import {
 import { computePage } from "../../db/pagination";
 import { assertFound } from "../../domainError";
 import { buildStatementPdfContent } from "../../pdf/statements/statementPdf";
+import * as rateRepository from "../../repositories/paperwork/contributionRateRepository";
 import * as manualLineRepository from "../../repositories/statements/manualLineRepository";
 import * as agreementRepository from "../../repositories/statements/pricedAgreementRepository";
 import * as statementRepository from "../../repositories/statements/statementRepository";
@@ -31,6 +32,7 @@ export async function listChildMonths(
   const filter = { facilityId: facility.id, childIds };
   const period = getCalendarMonth(month);
   const settings = await getPricingSettings(context);
+  const contributionRates = facility.region === "na" ? await rateRepository.listRates(db, facility.id) : [];
   const exemptChildIds = await agreementRepository.listExemptChildIds(db, filter, period);
   const agreements = await agreementRepository.listAgreements(db, filter, period);
   const manualLines = await manualLineRepository.listLines(db, filter, period.from);
@@ -45,6 +47,7 @@ export async function listChildMonths(
     month,
     today,
     settings,
+    contributionRates,
     child,
     isExempt: exemptChildIds.includes(child.childId),
     agreements: agreementsByChildId.get(child.childId) ?? [],

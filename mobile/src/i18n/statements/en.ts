@@ -28,6 +28,8 @@ export const en: typeof fr = {
   flags: {
     no_signed_agreement: "No signed agreement",
     overlapping_agreements: "Overlapping agreements",
+    two_payers: "Days billed to two parents",
+    contribution_rate: "Fee differs from the contribution",
     exemption: "Exempt parent",
     uncovered_days: "Days with no agreement",
     unbooked_days: "Unbooked day",
@@ -37,8 +39,11 @@ export const en: typeof fr = {
   },
   flagHints: {
     no_signed_agreement: "The amount will be calculated once the parent has signed an agreement for this month.",
-    overlapping_agreements:
-      "Two agreements cover the same days. A parent who signed both pays those days once. Two parents each pay their own agreement.",
+    overlapping_agreements: "This parent has two agreements for the same period. A day that both book is billed once.",
+    two_payers:
+      "Another parent also books days that are billed here. Each pays those days and their late fees in full. If that is not what you agreed, correct the agreements or add a credit.",
+    contribution_rate:
+      "The agreement’s fee is not this year’s reduced contribution, and the amount follows the agreement. Have the parent sign the current rate, or add a line.",
     exemption:
       "A parent is exempt from the contribution, but only on an agreement in their own name. Nothing was deducted here.",
     uncovered_days: "No signed agreement covers some of this month’s days of care. They are not charged.",

@@ -27,6 +27,8 @@ export const fr = {
   flags: {
     no_signed_agreement: "Aucune entente signée",
     overlapping_agreements: "Ententes qui se chevauchent",
+    two_payers: "Jours facturés à deux parents",
+    contribution_rate: "Tarif différent de la contribution",
     exemption: "Parent exempté",
     uncovered_days: "Jours sans entente",
     unbooked_days: "Présence non réservée",
@@ -37,7 +39,11 @@ export const fr = {
   flagHints: {
     no_signed_agreement: "Le montant sera calculé dès que le parent aura signé une entente pour ce mois.",
     overlapping_agreements:
-      "Deux ententes couvrent les mêmes jours. Le parent qui a signé les deux paie ces jours une seule fois. Deux parents paient chacun leur entente.",
+      "Ce parent a deux ententes pour la même période. Un jour réservé dans les deux est facturé une seule fois.",
+    two_payers:
+      "Un autre parent a aussi réservé des jours facturés ici. Chacun paie en entier ces jours et leurs frais de retard. Si ce n’est pas ce qui est convenu, corrigez les ententes ou ajoutez un crédit.",
+    contribution_rate:
+      "Le tarif de l’entente n’est pas la contribution réduite de cette année, et le montant suit l’entente. Faites signer le tarif en vigueur, ou ajoutez une ligne.",
     exemption:
       "Un parent est exempté de la contribution, mais seulement pour une entente à son nom. Rien n’est déduit ici.",
     uncovered_days:

@@ -16,7 +16,9 @@ export const statements: Translations<typeof fr> = {
     flagHints: {
       no_signed_agreement: "Le montant sera calculé dès que le parent aura signé un contrat pour ce mois.",
       overlapping_agreements:
-        "Deux contrats couvrent les mêmes jours. Le parent qui a signé les deux paie ces jours une seule fois. Deux parents paient chacun leur contrat.",
+        "Ce parent a deux contrats pour la même période. Un jour réservé dans les deux est facturé une seule fois.",
+      two_payers:
+        "Un autre parent a aussi réservé des jours facturés ici. Chacun paie en entier ces jours et leurs frais de retard. Si ce n’est pas ce qui est convenu, corrigez les contrats ou ajoutez un crédit.",
       uncovered_days:
         "Des jours d’accueil de ce mois ne sont couverts par aucun contrat signé. Ils ne sont pas facturés.",
     },
