@@ -7,7 +7,12 @@ import {
   createSignedRegistration,
 } from "@nidelle/dev/testing/paperworkFixtures";
 import { createTrackedChild } from "@nidelle/dev/testing/reportFixtures";
-import { createSignedAgreement, issueStatements, listStatements } from "@nidelle/dev/testing/statementFixtures";
+import {
+  createManualLine,
+  createSignedAgreement,
+  issueStatements,
+  listStatements,
+} from "@nidelle/dev/testing/statementFixtures";
 import { beforeEach, describe, expect, it } from "vitest";
 import { setUpTestServer } from "../support/server";
 import { createDuplicate, mergeRecords } from "./childRequests";
@@ -46,6 +51,15 @@ describe("an agreement that is signed on both records", () => {
     await mergeRecords(fixture, duplicate);
 
     expect(await listStatements(fixture.managerClient)).toMatchObject([{ issuedAt: expect.any(String) }]);
+  });
+
+  it("moves a manual line of a month that was issued on the duplicate to the next statement", async () => {
+    await issueStatements(duplicate);
+    const line = await createManualLine(fixture, (await createSignedAgreement(fixture)).id);
+
+    await mergeRecords(fixture, duplicate);
+
+    expect((await listStatements(fixture.managerClient, "2027-03"))[0].lines).toContainEqual(line);
   });
 
   it("credits a month that was issued on both", async () => {

@@ -3,6 +3,7 @@ import { createSecondGuardian } from "@nidelle/dev/testing/documentFixtures";
 import { getSuccessBody } from "@nidelle/dev/testing/fixtures";
 import { createPastVisit, createTrackedChild } from "@nidelle/dev/testing/reportFixtures";
 import {
+  createManualLine,
   createSignedAgreement,
   issueStatement,
   issueStatements,
@@ -49,6 +50,22 @@ describe("a $40 agreement that was issued without the days of a later $50 one", 
     await archiveAgreement(laterAgreement);
 
     expect(await sumFebruaryCents()).toBe(20 * 4000);
+  });
+
+  it("moves the archived one's manual line to the next statement", async () => {
+    const line = await createManualLine(fixture, laterAgreement.id);
+
+    await archiveAgreement(laterAgreement);
+
+    expect((await listStatements(fixture.managerClient, NEXT_MONTH))[0].lines).toContainEqual(line);
+  });
+
+  it("leaves the later one's manual line on its own draft", async () => {
+    const line = await createManualLine(fixture, laterAgreement.id);
+
+    const drafts = await listStatements(fixture.managerClient, NEXT_MONTH);
+
+    expect(drafts.flatMap(({ lines }) => lines)).not.toContainEqual(line);
   });
 
   it("does not bill those days when the later one is archived with a statement", async () => {

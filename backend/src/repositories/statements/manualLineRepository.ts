@@ -17,10 +17,21 @@ const SELECT_LINES = sql`
       'version', records.version) AS line
   FROM statement_lines AS records JOIN agreements ON agreements.id = agreement_id`;
 
+/** True when the payer's month was issued without the line, and the line's agreement has no draft left in it. */
+const IS_OMITTED_LINE = sql`EXISTS (
+  SELECT FROM statements
+  WHERE statements.child_id = records.child_id AND statements.month_start = records.month_start
+    AND statements.payer_id = agreements.guardian_id
+    AND (statements.agreement_id = agreements.id
+      OR (SELECT archived_at IS NOT NULL FROM documents WHERE documents.id = agreements.document_id)))`;
+
+/** With `monthStart`, lists the lines of that month, and the earlier ones that no draft of their own month has. */
 export function listLines(db: DatabaseClient, filter: BillingFilter, monthStart?: string): Promise<StoredManualLine[]> {
+  const monthCondition = monthStart
+    ? sql`AND (month_start = ${monthStart} OR (month_start < ${monthStart} AND ${IS_OMITTED_LINE}))`
+    : empty;
   return db.queryRows(sql`
-    ${SELECT_LINES} WHERE ${buildFilterCondition(filter)} ${monthStart ? sql`AND month_start = ${monthStart}` : empty}
-    ORDER BY records.sequence_number`);
+    ${SELECT_LINES} WHERE ${buildFilterCondition(filter)} ${monthCondition} ORDER BY records.sequence_number`);
 }
 
 export function findLine(db: DatabaseClient, facilityId: string, lineId: string): Promise<StoredManualLine | null> {
