@@ -49,7 +49,11 @@ export async function startSmtpServer() {
       callback(responseCode ? buildReply(responseCode, text) : null);
     },
     async onData(stream, _session, callback) {
-      const email = await simpleParser(stream);
+      // The parser rejects when the connection closes before the end of the email.
+      const email = await simpleParser(stream).catch(() => null);
+      if (!email) {
+        return;
+      }
       await state.beforeAccept(email);
       receivedEmails.push(email);
       callback();
