@@ -1,10 +1,13 @@
+import { setTimeout } from "node:timers/promises";
 import pg from "pg";
 import type { Logger } from "pino";
+import { createConnectionMonitor } from "./connectionMonitor";
 
 const MAX_CONNECTION_COUNT = 10;
 const CONNECTION_TIMEOUT_MS = 15_000;
 const KEEP_ALIVE_DELAY_MS = 10_000;
 const IDLE_TRANSACTION_TIMEOUT_MS = 60_000;
+const CONNECTION_CHECK_INTERVAL_MS = 5000;
 
 const PLANNER_OPTIONS = [
   // JIT compilation of the access conditions takes longer than executing them.
@@ -27,6 +30,14 @@ function createTypeParsers(): pg.CustomTypesConfig {
 
 export const TYPE_PARSERS = createTypeParsers();
 
+async function monitorConnections(pool: pg.Pool, databaseUrl: string, logger: Logger): Promise<void> {
+  const monitor = createConnectionMonitor(pool, databaseUrl, logger);
+  while (!pool.ended) {
+    await setTimeout(CONNECTION_CHECK_INTERVAL_MS, undefined, { ref: false });
+    await monitor.checkConnections();
+  }
+}
+
 export function createPool(databaseUrl: string, logger: Logger, overrides: pg.PoolConfig = {}): pg.Pool {
   const pool = new pg.Pool({
     connectionString: databaseUrl,
@@ -35,7 +46,7 @@ export function createPool(databaseUrl: string, logger: Logger, overrides: pg.Po
     idle_in_transaction_session_timeout: IDLE_TRANSACTION_TIMEOUT_MS,
     options: PLANNER_OPTIONS.join(" "),
     types: TYPE_PARSERS,
-    // Without TCP keep-alive, a query waits forever for the reply of a host that has disappeared.
+    // Prevents a firewall from dropping the connection during a long statement.
     keepAlive: true,
     keepAliveInitialDelayMillis: KEEP_ALIVE_DELAY_MS,
     ...overrides,
@@ -47,5 +58,6 @@ export function createPool(databaseUrl: string, logger: Logger, overrides: pg.Po
   // Without a listener on the pool and on each client, a dropped connection is an uncaught exception.
   pool.on("error", logConnectionError);
   pool.on("connect", (client) => client.on("error", logConnectionError));
+  void monitorConnections(pool, databaseUrl, logger);
   return pool;
 }

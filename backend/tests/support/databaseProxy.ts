@@ -6,9 +6,14 @@ import pg from "pg";
 export async function startDatabaseProxy(databaseUrl) {
   const { host, port } = new pg.Client({ connectionString: databaseUrl });
   const upstreamAddress = host.startsWith("/") ? { path: `${host}/.s.PGSQL.${port}` } : { host, port, noDelay: true };
-  const clientSockets = new Set();
+  const connections = new Set();
   let isReachable = true;
   let refusedCount = 0;
+
+  function destroyConnection(connection) {
+    connections.delete(connection);
+    connection.sockets.forEach((socket) => socket.destroy());
+  }
 
   const proxyServer = createServer({ noDelay: true }, (clientSocket) => {
     if (!isReachable) {
@@ -17,12 +22,13 @@ export async function startDatabaseProxy(databaseUrl) {
       return;
     }
     const upstreamSocket = connect(upstreamAddress);
+    const connection = { sockets: [clientSocket, upstreamSocket], isHalfOpen: false };
     function closeConnection() {
-      clientSockets.delete(clientSocket);
-      clientSocket.destroy();
-      upstreamSocket.destroy();
+      if (!connection.isHalfOpen) {
+        destroyConnection(connection);
+      }
     }
-    clientSockets.add(clientSocket);
+    connections.add(connection);
     clientSocket.on("error", closeConnection).on("close", closeConnection).pipe(upstreamSocket);
     upstreamSocket.on("error", closeConnection).on("close", closeConnection).pipe(clientSocket);
   });
@@ -36,7 +42,15 @@ export async function startDatabaseProxy(databaseUrl) {
   function setReachable(value) {
     isReachable = value;
     if (!isReachable) {
-      clientSockets.forEach((socket) => socket.destroy());
+      connections.forEach(destroyConnection);
+    }
+  }
+
+  /** Makes the open connections half-open: neither side receives the other's data, or learns that it has closed. */
+  function discardTraffic() {
+    for (const connection of connections) {
+      connection.isHalfOpen = true;
+      connection.sockets.forEach((socket) => socket.unpipe().resume());
     }
   }
 
@@ -44,8 +58,7 @@ export async function startDatabaseProxy(databaseUrl) {
     databaseUrl: proxyUrl.href,
     setReachable,
     getRefusedCount: () => refusedCount,
-    /** Makes the open connections half-open: what a client sends is discarded. */
-    discardTraffic: () => clientSockets.forEach((socket) => socket.unpipe().resume()),
+    discardTraffic,
     async stopProxy() {
       setReachable(false);
       await once(proxyServer.close(), "close");
