@@ -6,6 +6,7 @@ import {
   createClient,
   createEnrolledChild,
   createFacility,
+  createGroup,
   getEmailedLink,
 } from "@nidelle/dev/testing/fixtures";
 import { createAllergy } from "@nidelle/dev/testing/mealFixtures";
@@ -79,6 +80,17 @@ describe("with the journal", () => {
     const reports = [await completeRestore(restoredServer), await completeRestore(restoredServer)];
 
     expect(reports).toMatchObject([{ entryCount: 1 }, { entryCount: 0 }]);
+  });
+
+  it("reports a child's move to a group that the backup lacks", async () => {
+    const { managerClient, child } = await createEnrolledChild(server);
+    const restoredServer = await takeBackup();
+    const group = await createGroup(managerClient, { name: "Lucioles" });
+    await managerClient.patch(`/children/${child.id}`).send({ groupId: group.id });
+
+    const { failures } = await completeRestore(restoredServer);
+
+    expect(failures).toEqual([expect.stringContaining(`id=${child.id} references group id=${group.id}`)]);
   });
 });
 

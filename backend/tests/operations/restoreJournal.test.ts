@@ -1,45 +1,27 @@
-// Each case has its own facility. All of them share one backup and one restore.
-
 import { createAbsence } from "@nidelle/dev/testing/absenceFixtures";
 import { enableTotp, postUserLogin } from "@nidelle/dev/testing/accountFixtures";
 import { TEST_PASSWORD } from "@nidelle/dev/testing/constants";
 import { createSignedAuthorization } from "@nidelle/dev/testing/documentFixtures";
-import {
-  createChild,
-  createChildContact,
-  createClient,
-  createEnrolledChild,
-  createGroup,
-  createUserClient,
-} from "@nidelle/dev/testing/fixtures";
+import { createChild, createChildContact, createGroup, createUserClient } from "@nidelle/dev/testing/fixtures";
 import { createAllergy, getSafetyProfile } from "@nidelle/dev/testing/mealFixtures";
 import { uploadMedia } from "@nidelle/dev/testing/mediaFixtures";
 import { createSignedMedication } from "@nidelle/dev/testing/medicationFixtures";
 import { createConversation, listMessages, sendMessage } from "@nidelle/dev/testing/messageFixtures";
 import { DEPARTURE_DATE, endEnrollment, eraseChild } from "@nidelle/dev/testing/privacyFixtures";
-import { afterAll, expect, it } from "vitest";
+import { expect, it } from "vitest";
 import { createMemoryFileStorage } from "../../../dev/server/standIns/fileStorage";
-import { completeRestore } from "../../src/services/restore/restoreService";
-import { startRestoredServer } from "../support/backup";
+import { setUpRestoredCases } from "../support/backup";
 import { setUpTestServer } from "../support/server";
 
 const LOGIN_REFUSAL = { error: { code: "INVALID_CREDENTIALS" } };
 const NOT_FOUND = { error: { code: "NOT_FOUND" } };
-
-async function createRestoredClient(user) {
-  return createClient(restoredServer, await restoredServer.createSession(user.id));
-}
-
-async function getRestoredBody(user, path) {
-  return (await (await createRestoredClient(user)).get(path)).body;
-}
 
 async function postRestoredLogin(user, fields) {
   return (await postUserLogin(restoredServer, user, fields)).body;
 }
 
 function getRestoredChild({ manager, child }) {
-  return getRestoredBody(manager, `/children/${child.id}`);
+  return restoredServer.getBody(manager, `/children/${child.id}`);
 }
 
 function createTeamConversation({ managerClient, educator }) {
@@ -51,7 +33,7 @@ const CASES = [
   {
     change: "a child's departure and erasure",
     applyChange: (fixture) => endEnrollment(fixture).then(() => eraseChild(fixture)),
-    readResult: ({ manager, child }) => getRestoredBody(manager, `/children/${child.id}/retention`),
+    readResult: ({ manager, child }) => restoredServer.getBody(manager, `/children/${child.id}/retention`),
     expected: { endDate: DEPARTURE_DATE, erasedAt: expect.any(String) },
   },
   {
@@ -59,7 +41,7 @@ const CASES = [
     createRecord: ({ managerClient, group }) => createChild(managerClient, { groupId: group.id }),
     applyChange: ({ managerClient, child }, { id }) =>
       managerClient.post(`/children/${child.id}/merge`).send({ duplicateChildId: id }),
-    readResult: ({ manager }, { id }) => getRestoredBody(manager, `/children/${id}`),
+    readResult: ({ manager }, { id }) => restoredServer.getBody(manager, `/children/${id}`),
     expected: NOT_FOUND,
   },
   {
@@ -132,7 +114,7 @@ const CASES = [
       (await managerClient.post("/pickup-restrictions").send({ childId: child.id, name: "Marc Roy" })).body,
     applyChange: ({ managerClient, guardian }, { id }) =>
       managerClient.patch(`/pickup-restrictions/${id}`).send({ name: guardian.name }),
-    readResult: ({ guardian, child }) => getRestoredBody(guardian, `/children/${child.id}`),
+    readResult: ({ guardian, child }) => restoredServer.getBody(guardian, `/children/${child.id}`),
     expected: { isAttendanceHidden: true },
   },
   {
@@ -141,7 +123,7 @@ const CASES = [
       createAbsence(guardianClient, { childId: child.id, from: "2027-03-11", to: "2027-03-11", kind: "vacation" }),
     applyChange: ({ managerClient, child, guardian }) =>
       managerClient.post("/pickup-restrictions").send({ childId: child.id, name: guardian.name }),
-    readResult: ({ manager, child }) => getRestoredBody(manager, `/absences?childId=${child.id}`),
+    readResult: ({ manager, child }) => restoredServer.getBody(manager, `/absences?childId=${child.id}`),
     expected: { items: [{ status: "cancelled" }] },
   },
   {
@@ -170,28 +152,29 @@ const CASES = [
   {
     change: "a new allergy",
     applyChange: ({ guardianClient, child }) => createAllergy(guardianClient, child.id),
-    readResult: async ({ educator, child }) => getSafetyProfile(await createRestoredClient(educator), child.id),
+    readResult: async ({ educator, child }) =>
+      getSafetyProfile(await restoredServer.createUserClient(educator), child.id),
     expected: { allergies: [{ allergen: "peanut" }] },
   },
   {
     change: "a withdrawal of consent",
     createRecord: createSignedAuthorization,
     applyChange: ({ guardianClient }, { id }) => guardianClient.post(`/authorizations/${id}/withdraw`),
-    readResult: ({ manager }, { id }) => getRestoredBody(manager, `/authorizations/${id}`),
+    readResult: ({ manager }, { id }) => restoredServer.getBody(manager, `/authorizations/${id}`),
     expected: { status: "refused" },
   },
   {
     change: "the stop of a medication",
     createRecord: createSignedMedication,
     applyChange: ({ guardianClient }, { id }) => guardianClient.post(`/medications/${id}/stop`),
-    readResult: ({ manager }, { id }) => getRestoredBody(manager, `/medications/${id}`),
+    readResult: ({ manager }, { id }) => restoredServer.getBody(manager, `/medications/${id}`),
     expected: { stoppedAt: expect.any(String) },
   },
   {
     change: "a photo's deletion",
     createRecord: ({ educatorClient, child }) => uploadMedia(educatorClient, { childIds: [child.id] }),
     applyChange: ({ educatorClient }, { id }) => educatorClient.delete(`/media/${id}`),
-    readResult: ({ guardian }, { id }) => getRestoredBody(guardian, `/media/${id}`),
+    readResult: ({ guardian }, { id }) => restoredServer.getBody(guardian, `/media/${id}`),
     expected: NOT_FOUND,
   },
   {
@@ -200,7 +183,7 @@ const CASES = [
       sendMessage(server, fixture.managerClient, { conversationId: (await createTeamConversation(fixture)).id }),
     applyChange: ({ managerClient }, { id }) => managerClient.delete(`/messages/${id}`),
     readResult: async ({ educator }, { conversationId }) =>
-      listMessages(await createRestoredClient(educator), conversationId),
+      listMessages(await restoredServer.createUserClient(educator), conversationId),
     expected: [{ isDeleted: true }],
   },
   {
@@ -208,27 +191,14 @@ const CASES = [
     createRecord: createTeamConversation,
     applyChange: ({ managerClient, educator }, { id }) =>
       managerClient.delete(`/conversations/${id}/members/${educator.id}`),
-    readResult: ({ educator }, { id }) => getRestoredBody(educator, `/conversations/${id}`),
+    readResult: ({ educator }, { id }) => restoredServer.getBody(educator, `/conversations/${id}`),
     expected: NOT_FOUND,
   },
 ];
 
 const storedFiles = new Map();
 const server = await setUpTestServer({ fileStorage: createMemoryFileStorage(storedFiles) });
-const preparedCases = [];
-for (const testCase of CASES) {
-  const fixture = await createEnrolledChild(server);
-  preparedCases.push({ ...testCase, fixture, record: await testCase.createRecord?.(fixture) });
-}
-await server.runPendingJobs();
-
-const restoredServer = await startRestoredServer(server, storedFiles);
-afterAll(restoredServer.stopServer);
-for (const { applyChange, fixture, record } of preparedCases) {
-  await applyChange(fixture, record);
-}
-await server.runPendingJobs();
-const report = await completeRestore(restoredServer.context);
+const { restoredServer, preparedCases, report } = await setUpRestoredCases(server, storedFiles, CASES);
 
 it("repeats every entry with no failure", () => {
   expect(report.failures).toEqual([]);

@@ -1,4 +1,4 @@
-// Triggers write the journal's entries. The migration `restore-journal` lists them.
+// Triggers write the journal's entries. The migrations `restore-journal` and `journal-withdrawals` list them.
 
 import sql from "sql-template-tag";
 import type { DatabaseClient } from "../../db/databaseClient";

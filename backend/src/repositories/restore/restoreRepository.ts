@@ -72,3 +72,50 @@ export function restoreAllergy(
       action = excluded.action, is_removal_requested = excluded.is_removal_requested
     RETURNING facility_id, child_id`);
 }
+
+export function findMissingGroup(db: DatabaseClient, groupIds: string[]): Promise<{ id: string } | null> {
+  return db.queryOptionalRow(sql`
+    SELECT id FROM unnest(${groupIds}::uuid[]) AS expected (id)
+    WHERE NOT EXISTS (SELECT FROM groups WHERE groups.id = expected.id) LIMIT 1`);
+}
+
+/** When the backup lacks a tagged child or the group, `has_other_child` withholds the item from every family. */
+export async function restoreMediaTags(
+  db: DatabaseClient,
+  mediaId: string,
+  { childIds, groupId, hasOtherChild }: { childIds: string[]; groupId: string | null; hasOtherChild: boolean },
+): Promise<void> {
+  await db.executeStatement(sql`DELETE FROM media_children WHERE media_id = ${mediaId}`);
+  const tags = await db.queryRows(sql`
+    INSERT INTO media_children (facility_id, media_id, child_id)
+    SELECT facility_id, media.id, children.id FROM media JOIN children USING (facility_id)
+    WHERE media.id = ${mediaId} AND children.id = ANY(${childIds}::uuid[])
+    RETURNING child_id`);
+  const isGroupMissing = groupId !== null && (await findMissingGroup(db, [groupId])) !== null;
+  const isWithheld = hasOtherChild || isGroupMissing || tags.length < childIds.length;
+  await db.executeStatement(sql`
+    UPDATE media SET group_id = ${isGroupMissing ? null : groupId}, has_other_child = ${isWithheld},
+      version = version + 1
+    WHERE id = ${mediaId}`);
+}
+
+/** It never shares a document, because the backup can have another file than the one that was shared. */
+export async function restrictDocument(db: DatabaseClient, row: object): Promise<void> {
+  await db.executeStatement(sql`
+    UPDATE documents SET kind = saved.kind, is_shared = documents.is_shared AND saved.is_shared,
+      details_version = documents.details_version + 1
+    FROM jsonb_populate_record(NULL::documents, ${row}) AS saved WHERE documents.id = saved.id`);
+}
+
+/** The status is not refreshed: without the signer's replacement, it could become `signed`. */
+export async function deletePendingSigner(db: DatabaseClient, documentId: string, userId: string): Promise<void> {
+  await db.executeStatement(sql`
+    DELETE FROM document_signers WHERE document_id = ${documentId} AND user_id = ${userId} AND signed_at IS NULL`);
+}
+
+/** Also deletes the pending requests, because a signer can read an archived document. */
+export async function archiveReplacedUpload(db: DatabaseClient, documentId: string, archivedAt: Date): Promise<void> {
+  await db.executeStatement(sql`DELETE FROM document_signers WHERE document_id = ${documentId} AND signed_at IS NULL`);
+  await db.executeStatement(sql`
+    UPDATE documents SET archived_at = ${archivedAt} WHERE id = ${documentId} AND archived_at IS NULL`);
+}

@@ -1,6 +1,6 @@
 // Repeats the journal entries that come from an audit event, through the service that recorded the event.
 
-import { ROLES, type AuthorizationDecision, type User } from "@nidelle/contracts";
+import type { AuthorizationDecision, User } from "@nidelle/contracts";
 import { z } from "zod";
 import { assertFound, DomainError } from "../../domainError";
 import * as facilityRepository from "../../repositories/facility/facilityRepository";
@@ -21,18 +21,8 @@ import { deleteMessage } from "../messages/messageService";
 import * as accountDeletionService from "../privacy/accountDeletionService";
 import * as erasureService from "../privacy/erasureService";
 import { buildServiceContext, type ServiceContext, type SystemContext } from "../serviceContext";
-
-const eventSchema = z.object({
-  facilityId: z.uuid(),
-  actorId: z.uuid(),
-  actorRole: z.enum(ROLES),
-  at: z.coerce.date(),
-  recordId: z.uuid(),
-  childId: z.uuid().nullable(),
-  memberId: z.uuid().nullable(),
-  endDate: z.iso.date().nullable(),
-});
-type JournalEvent = z.infer<typeof eventSchema>;
+import { journalEventSchema, type EventHandler, type JournalEvent } from "./journalEvent";
+import { WITHDRAWAL_HANDLERS } from "./withdrawalHandlers";
 
 /** The last day can also have been set after the backup. */
 async function eraseChild(context: ServiceContext, { recordId, endDate }: JournalEvent): Promise<void> {
@@ -75,7 +65,8 @@ async function deleteUser(context: ServiceContext, { recordId }: JournalEvent): 
   await accountDeletionRepository.deleteUnusedAccount(context.db, user.authId);
 }
 
-const HANDLERS_BY_KIND: Record<string, (context: ServiceContext, event: JournalEvent) => Promise<unknown>> = {
+const HANDLERS_BY_KIND: Record<string, EventHandler> = {
+  ...WITHDRAWAL_HANDLERS,
   "authorization.archived": (context, { recordId }) => archiveAuthorization(context, recordId),
   "authorization.refused": (context, { recordId }) => endConsent(context, recordId, "refused"),
   "authorization.withdrawn": (context, { recordId }) => endConsent(context, recordId, "withdrawn"),
@@ -95,22 +86,38 @@ const HANDLERS_BY_KIND: Record<string, (context: ServiceContext, event: JournalE
   "user.reactivated": (context, { recordId }) => userService.reactivateUser(context, recordId),
 };
 
-/** Acts as the original actor at the original time. One of `managers` replaces an actor whom the backup lacks. */
+function isAccessError(error: unknown): boolean {
+  return error instanceof DomainError && (error.code === "NOT_FOUND" || error.code === "FORBIDDEN");
+}
+
+/**
+ * Acts as the original actor at the original time. One of `managers` replaces an actor whom the backup lacks, or whose
+ * access to the record began after the backup.
+ */
 export async function repeatAuditEntry(context: SystemContext, entry: JournalEntry, managers: User[]): Promise<void> {
   const handler = HANDLERS_BY_KIND[entry.kind];
   if (!handler) {
     throw new Error(`Journal entry key=${entry.storageKey} has unknown kind=${entry.kind}`);
   }
-  const event = eventSchema.parse(entry.data);
+  const event = journalEventSchema.parse(entry.data);
   const facility = await facilityRepository.findFacility(context.db, event.facilityId);
   assertFound(facility, "Facility", event.facilityId);
+  const pastContext = { ...context, clock: { getCurrentTime: () => event.at } };
 
   const actor = await userRepository.findFacilityUser(context.db, facility.id, event.actorId);
-  const canAct = actor?.role === event.actorRole && actor.status !== "deactivated";
-  const user = canAct ? actor : managers.find(({ facilityId }) => facilityId === facility.id);
-  if (!user) {
+  if (actor?.role === event.actorRole && actor.status !== "deactivated") {
+    try {
+      await handler(buildServiceContext(pastContext, { user: actor, facility }), event);
+      return;
+    } catch (error) {
+      if (actor.role === "manager" || !isAccessError(error)) {
+        throw error;
+      }
+    }
+  }
+  const manager = managers.find(({ facilityId }) => facilityId === facility.id);
+  if (!manager) {
     throw new DomainError("FORBIDDEN", `Facility id=${facility.id} has no manager`);
   }
-  const clock = { getCurrentTime: () => event.at };
-  await handler(buildServiceContext({ ...context, clock }, { user, facility }), event);
+  await handler(buildServiceContext(pastContext, { user: manager, facility }), event);
 }

@@ -7,6 +7,7 @@ import { assertFound, DomainError } from "../../domainError";
 import * as accountRepository from "../../repositories/accounts/accountRepository";
 import * as totpRepository from "../../repositories/accounts/totpRepository";
 import * as childRepository from "../../repositories/children/childRepository";
+import * as faceRepository from "../../repositories/faces/faceRepository";
 import * as facilityRepository from "../../repositories/facility/facilityRepository";
 import * as userRepository from "../../repositories/facility/userRepository";
 import type { JournalEntry } from "../../repositories/restore/journalRepository";
@@ -65,11 +66,15 @@ const HANDLERS_BY_KIND: Record<string, (context: SystemContext, row: Row, manage
   "allergy.saved": restoreAllergy,
   "assignment.deleted": ({ db }, { id }) => restoreRepository.deleteAssignment(db, id),
   "contact.updated": ({ db }, row) => restoreRepository.restoreContactPickup(db, row),
+  "document.restricted": ({ db }, row) => restoreRepository.restrictDocument(db, row),
+  "face_photo.deleted": ({ db }, { id }) => faceRepository.deletePhoto(db, id),
   "guardianship.updated": ({ db }, row) => restoreRepository.restoreGuardianshipPickup(db, row),
   "password.changed": invalidatePassword,
   "pickup_restriction.saved": restoreRestriction,
   "recovery_codes.changed": ({ db }, { id }) => totpRepository.updateRecoveryCodes(db, id, []),
+  "signer.deleted": ({ db }, row) => restoreRepository.deletePendingSigner(db, row.id, z.uuid().parse(row.user_id)),
   "totp_secret.changed": ({ db }, { id }) => restoreRepository.deleteAccount(db, id),
+  "upload.replaced": ({ db, clock }, { id }) => restoreRepository.archiveReplacedUpload(db, id, clock.getCurrentTime()),
   "user.updated": restoreUser,
 };
 
