@@ -24,7 +24,7 @@ import {
 import { activateUser } from "../server/testAccounts";
 import type { FacilityBlueprint, GroupBlueprint } from "./content/blueprints";
 import { buildEarlierContext, HISTORY_DAY_COUNT, type DemoFacility, type DemoGroup } from "./demoFacility";
-import { resolveDemoTime } from "./demoTime";
+import { resolveDemoTime, resolveOpeningHours } from "./demoTime";
 import { buildDemoEmail } from "./testLogins";
 
 const ENROLLED_DAY_COUNT = 130;
@@ -101,8 +101,7 @@ function buildOpeningSettings(context: ServiceContext): UpdateFacilityInput {
     attendanceStartDate,
     effectiveDate: attendanceStartDate,
     openWeekdays: WEEKDAYS.slice(0, lastWeekdayIndex + 1),
-    openingTime: resolveDemoTime(context, facility.openingTime) < facility.openingTime ? "00:00" : facility.openingTime,
-    closingTime: resolveDemoTime(context, facility.closingTime) > facility.closingTime ? "23:59" : facility.closingTime,
+    ...resolveOpeningHours(context),
     expectedArrivalTime,
     missingChildDelayMinutes:
       expectedArrivalTime < facility.expectedArrivalTime ? 0 : facility.missingChildDelayMinutes,
