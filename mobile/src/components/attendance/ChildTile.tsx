@@ -3,11 +3,12 @@ import type { ReactElement, ReactNode } from "react";
 import { useTranslation } from "react-i18next";
 import { Pressable, useWindowDimensions, View } from "react-native";
 import { useAppNavigation } from "../../routing/useAppNavigation";
-import { fitsWidth, selectFittingVariant } from "../../theme/selectFittingVariant";
+import { selectFittingVariant } from "../../theme/selectFittingVariant";
 import { usePalette } from "../../theme/usePalette";
 import { AppText } from "../AppText";
 import { PresenceAvatar } from "./PresenceAvatar";
 import type { RosterEntry } from "./rosterEntries";
+import { computeLabelLayout, type TileLabel } from "./tileLabels";
 import { useStatusFormatters } from "./useStatusFormatters";
 import { Icon } from "../Icon";
 import type { TileMark } from "../children/tileMark";
@@ -76,7 +77,7 @@ function SafetyCardButton({
   );
 }
 
-function MarkLabel({ mark: { label, suffix, tone }, lineCount }: { mark: TileMark; lineCount: number }): ReactElement {
+function MarkLabel({ mark: { label, suffix, tone }, lineCount }: TileLabel): ReactElement {
   return (
     <View className="max-w-full flex-row items-center gap-1">
       <AppText variant="footnote" color={tone} numberOfLines={lineCount} className="shrink text-center">
@@ -89,10 +90,6 @@ function MarkLabel({ mark: { label, suffix, tone }, lineCount }: { mark: TileMar
       )}
     </View>
   );
-}
-
-function needsTwoLines({ label, suffix = "", isSafety = false }: TileMark, width: number): boolean {
-  return isSafety && label.includes(" ") && !fitsWidth(label + suffix, width, "footnote");
 }
 
 interface ChildTileProps {
@@ -110,18 +107,14 @@ interface ChildTileProps {
   onPress(): void;
 }
 
-/** The height depends only on `width` and the font scale, so that a change of status or of marks moves no tile. */
+/** Only `width`, the font scale and the persistent marks set the height, so that the events of a day move no tile. */
 export function ChildTile({ entry, name, width, marks, footer, isChecked, onPress }: ChildTileProps): ReactElement {
   const { formatStatus } = useStatusFormatters();
   const fontScale = Math.max(useWindowDimensions().fontScale, 1);
   const faceSize = Math.min(Math.floor(width * FACE_TO_WIDTH_RATIO), MAX_FACE_SIZE_DP);
   const nameHeight = NAME_LINE_HEIGHT_DP * fontScale;
   const lineHeight = MARK_LINE_HEIGHT_DP * fontScale;
-  const labelledMarks = marks.slice(0, marks[1]?.isSafety ? 2 : 1);
-  const longMarks = labelledMarks.filter((mark) => needsTwoLines(mark, width / fontScale));
-  // The face shrinks by each extra line, so only one label wraps: an allergy or a diet before any other.
-  const wrappedMark = longMarks.find(({ isOnSafetyCard }) => isOnSafetyCard) ?? longMarks[0];
-  const extraLineCount = (labelledMarks.length === 2 ? 1 : 0) + (wrappedMark ? 1 : 0);
+  const { labels, addedLineCount, faceLineCount } = computeLabelLayout(marks, width / fontScale);
   const healthMark = marks.find(({ isOnSafetyCard }) => isOnSafetyCard);
   const descriptions = marks.map(({ label, description = label }) => description);
   const isCheckbox = isChecked !== undefined;
@@ -130,23 +123,23 @@ export function ChildTile({ entry, name, width, marks, footer, isChecked, onPres
   const footerArea = <View style={{ height: 2 * lineHeight + FOOTER_PADDING_DP }}>{footer}</View>;
 
   return (
-    <View className={`rounded-card border p-1 ${isChecked ? "border-primary bg-primary-tint" : statusClasses}`}>
+    <View className={`grow rounded-card border p-1 ${isChecked ? "border-primary bg-primary-tint" : statusClasses}`}>
       <Pressable
         testID="child-tile"
         role={isCheckbox ? "checkbox" : "button"}
         aria-checked={isChecked}
         aria-label={[getFullName(entry), formatStatus(entry), ...descriptions].join(", ")}
         onPress={() => onPress()}
-        className="rounded-control active:opacity-60"
+        className="grow rounded-control active:opacity-60"
       >
         <View
-          className="mb-0.5 items-center"
+          className="mb-0.5 grow items-center"
           style={{
             marginTop: Math.floor(faceSize * TOP_PADDING_TO_FACE_RATIO),
-            height: faceSize + nameHeight + lineHeight,
+            height: faceSize + nameHeight + (1 + addedLineCount) * lineHeight,
           }}
         >
-          <MarkedFace entry={entry} marks={marks} size={faceSize - extraLineCount * lineHeight} width={faceSize} />
+          <MarkedFace entry={entry} marks={marks} size={faceSize - faceLineCount * lineHeight} width={faceSize} />
           <View className="max-w-full justify-center" style={{ height: nameHeight }}>
             <AppText
               variant={selectFittingVariant(name, width / fontScale, ["strong", "label", "footnote"])}
@@ -155,8 +148,8 @@ export function ChildTile({ entry, name, width, marks, footer, isChecked, onPres
               {name}
             </AppText>
           </View>
-          {labelledMarks.map((mark, index) => (
-            <MarkLabel key={index} mark={mark} lineCount={mark === wrappedMark ? 2 : 1} />
+          {labels.map((label, index) => (
+            <MarkLabel key={index} {...label} />
           ))}
         </View>
         {isCheckbox && footerArea}

@@ -22,6 +22,7 @@ export function useAttendanceMarks(entries: RosterEntry[]): TileMark[] {
     const marks: (Omit<TileMark, "childId"> | false)[] = [
       entry.pickupRules.restrictions.length > 0 && {
         isSafety: true,
+        isPersistent: true,
         icon: "hand-left",
         tone: "danger",
         label: t("pickup.restrictionBadge"),

@@ -14,6 +14,8 @@ export interface TileMark extends BadgeAppearance {
   description?: string;
   /** An allergy or a restriction. No other mark displaces it. */
   isSafety?: boolean;
+  /** A safety mark from the child's record, which the events of a day do not change. It can make the tile taller. */
+  isPersistent?: boolean;
   /** The safety card has the details, so a tap beside the face opens it. */
   isOnSafetyCard?: boolean;
 }

@@ -51,6 +51,6 @@ export function useMealMarks(childIds: string[]): TileMark[] {
     ];
     return marks
       .filter((mark) => mark !== false)
-      .map((mark) => ({ ...mark, childId, isSafety: true, isOnSafetyCard: true }));
+      .map((mark) => ({ ...mark, childId, isSafety: true, isPersistent: true, isOnSafetyCard: true }));
   });
 }
