@@ -121,6 +121,8 @@ export const en: typeof fr = {
     noCandidates: "No other record",
     similarBadge: "Likely duplicate",
     title: "Merge records",
+    medicationConflict: "Medication scheduled on both records",
+    openMedications: "See the medications",
     retainedBadge: "Name and birth date kept",
     duplicateBadge: "Duplicate",
     dissimilarWarning: "The name or date of birth differs. Check that this is the same child.",

@@ -120,6 +120,8 @@ export const fr = {
     noCandidates: "Aucun autre dossier",
     similarBadge: "Doublon probable",
     title: "Fusion de dossiers",
+    medicationConflict: "Médicament prévu dans les deux dossiers",
+    openMedications: "Voir les médicaments",
     retainedBadge: "Nom et naissance conservés",
     duplicateBadge: "Doublon",
     dissimilarWarning: "Le nom ou la date de naissance diffère. Vérifiez qu’il s’agit bien du même enfant.",

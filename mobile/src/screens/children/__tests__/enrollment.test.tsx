@@ -1,5 +1,6 @@
 import { createChild } from "@nidelle/dev/testing/fixtures";
 import { createAllergy, getSafetyProfile } from "@nidelle/dev/testing/mealFixtures";
+import { createMedication } from "@nidelle/dev/testing/medicationFixtures";
 import { screen } from "@testing-library/react-native";
 import { launchManagerApp } from "../../../../jest/device";
 import { fillField, openTab, pressButton, pressElement, waitUntilAbsent } from "../../../../jest/interactions";
@@ -96,6 +97,19 @@ it("adds a similar child only after the manager confirms that it is another chil
 
   await screen.findByRole("button", { name: "Add a parent" });
   expect((await managerClient.get("/children")).body.items).toHaveLength(2);
+});
+
+it("names the medication conflict that prevents a merge", async () => {
+  const fixture = await launchWithChild();
+  const duplicate = await createChild(fixture.managerClient, { groupId: fixture.group.id, firstName: "Leah" });
+  await createMedication(fixture, { doseTimes: ["12:00"] });
+  await createMedication({ ...fixture, child: duplicate }, { doseTimes: ["14:00"] });
+  await openChildRecord();
+
+  await pressButton("Merge with a duplicate");
+  await pressButton("Leah Tremblay");
+
+  expect(await screen.findByText("Medication scheduled on both records")).toBeOnTheScreen();
 });
 
 it("merges a duplicate after each person is confirmed", async () => {

@@ -2,6 +2,7 @@ import { childEndpoints, getFullName, isSimilarChild, type MergePreview } from "
 import { useState, type ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { View } from "react-native";
+import { RequestError } from "../../../api/requestError";
 import { useEndpointMutation, useEndpointQuery } from "../../../api/useEndpoint";
 import { Button } from "../../../components/Button";
 import { Card } from "../../../components/Card";
@@ -12,7 +13,9 @@ import { ScrollContent } from "../../../components/layout/ScrollContent";
 import { Section } from "../../../components/layout/Section";
 import { useAllergenFormatters } from "../../../components/meals/allergenLabels";
 import { Notice } from "../../../components/Notice";
+import { Placeholder } from "../../../components/Placeholder";
 import { QueryContent } from "../../../components/QueryContent";
+import { useErrorTranslator } from "../../../i18n/useErrorTranslator";
 import { useFormatters } from "../../../i18n/useFormatters";
 import type { ScreenProps } from "../../../routing/screenParams";
 import { useAppNavigation } from "../../../routing/useAppNavigation";
@@ -93,6 +96,20 @@ function MergeReview({ preview }: { preview: MergePreview }): ReactElement {
   );
 }
 
+function MedicationConflict({ error }: { error: RequestError }): ReactElement {
+  const { t } = useTranslation("children");
+  const navigation = useAppNavigation();
+  const translateError = useErrorTranslator();
+  return (
+    <Placeholder
+      icon="medkit-outline"
+      title={t("merge.medicationConflict")}
+      message={translateError(error)}
+      action={{ label: t("merge.openMedications"), onPress: () => navigation.navigate("MedicationList") }}
+    />
+  );
+}
+
 export function ChildMergeScreen({ route }: ScreenProps<"ChildMerge">): ReactElement {
   const { childId, duplicateChildId } = route.params;
   const { t } = useTranslation("children");
@@ -100,10 +117,15 @@ export function ChildMergeScreen({ route }: ScreenProps<"ChildMerge">): ReactEle
     params: { id: childId },
     query: { duplicateChildId },
   });
+  const { error } = previewQuery;
   return (
     <Screen title={t("merge.title")}>
       <ScrollContent>
-        <QueryContent query={previewQuery}>{(preview) => <MergeReview preview={preview} />}</QueryContent>
+        {error instanceof RequestError && error.code === "MERGE_MEDICATION_CONFLICT" ? (
+          <MedicationConflict error={error} />
+        ) : (
+          <QueryContent query={previewQuery}>{(preview) => <MergeReview preview={preview} />}</QueryContent>
+        )}
       </ScrollContent>
     </Screen>
   );
