@@ -1,3 +1,5 @@
+import { listDoseSlots } from "@nidelle/contracts";
+import { TEST_DATE, TEST_TIMEZONE } from "@nidelle/dev/testing/constants";
 import { buildTestInstant, getSuccessBody } from "@nidelle/dev/testing/fixtures";
 import { createDose, createTreatment, getMedication, sendDose } from "@nidelle/dev/testing/medicationFixtures";
 import { buildAccidentDetails, createAccidentReport } from "@nidelle/dev/testing/paperworkFixtures";
@@ -26,7 +28,7 @@ describe("a medication in an accident report's first aid", () => {
     await reportAccident(fixture, firstAid);
     await server.setCurrentTime(buildTestInstant("11:00"));
 
-    expectError(await sendDose(fixture.managerClient, fixture.medication), 422, "DOSE_TOO_SOON");
+    expectError(await sendDose(fixture.managerClient, fixture.medication), 422, "DOSE_TOO_CLOSE_TO_ACCIDENT");
   });
 
   it("counts for the maximum in 24 hours", async () => {
@@ -35,6 +37,26 @@ describe("a medication in an accident report's first aid", () => {
     await server.setCurrentTime(buildTestInstant("16:00"));
 
     expectError(await sendDose(fixture.managerClient, fixture.medication), 422, "DOSE_MAXIMUM_REACHED");
+  });
+
+  it("is an unconfirmed last dose", async () => {
+    const fixture = await createTreatment(server);
+
+    await reportAccident(fixture, "Mother refused Tylenol");
+
+    expect(await getMedication(fixture.guardianClient, fixture.medication.id)).toMatchObject({
+      lastDoseAt: buildTestInstant("10:30"),
+      isLastDoseUnconfirmed: true,
+    });
+  });
+
+  it("does not mark a scheduled dose as given", async () => {
+    const fixture = await createTreatment(server, { doseTimes: ["10:30"] });
+
+    await reportAccident(fixture, "Mother refused Tylenol");
+
+    const medication = await getMedication(fixture.educatorClient, fixture.medication.id);
+    expect(listDoseSlots(medication, TEST_DATE, TEST_TIMEZONE)).toMatchObject([{ state: "open" }]);
   });
 
   it("does not count for another ingredient", async () => {

@@ -35,6 +35,7 @@ describe("recording", () => {
     expect(await getMedication(managerClient, medication.id)).toMatchObject({
       lastDoseAt: buildTestInstant("10:00"),
       lastDoseByUserName: "Camille Roy",
+      isLastDoseUnconfirmed: false,
       nextAllowedAt: buildTestInstant("14:00"),
     });
   });

@@ -42,7 +42,8 @@ export function listDoseSlots(medication: Medication, date: string, timezone: st
     const at = buildInstant(date, time, timezone);
     return { time, at, state: getMissedState(doses, at) };
   });
-  for (const dose of doses.filter(({ kind }) => kind !== "missed")) {
+  // A name in an accident report's free text does not prove that the scheduled dose was given.
+  for (const dose of doses.filter(({ kind, accidentEndAt }) => kind !== "missed" && !accidentEndAt)) {
     const slot = findSlotOfDose(slots, dose, isRescue);
     if (slot) {
       slot.state = "given";

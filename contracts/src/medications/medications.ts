@@ -160,6 +160,8 @@ export const medicationSchema = z.object({
   arrivalAt: instantSchema.nullable(),
   lastDoseAt: instantSchema.nullable(),
   lastDoseByUserName: z.string().nullable(),
+  /** True when only an accident report names the last dose, which therefore may not have been given. */
+  isLastDoseUnconfirmed: z.boolean(),
   /** The end of the minimum interval after the last dose. */
   nextAllowedAt: instantSchema.nullable(),
   /** Those of the last two days and today, oldest first. */

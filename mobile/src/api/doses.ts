@@ -136,6 +136,7 @@ export function applyQueuedDoses(
     ...(lastDose && {
       lastDoseAt: lastDose.at,
       lastDoseByUserName: lastDose.byUserName,
+      isLastDoseUnconfirmed: Boolean(lastDose.accidentEndAt),
       nextAllowedAt: getNextAllowedInstant(lastDose),
     }),
   };

@@ -86,6 +86,7 @@ export function selectMedications(today: string, isArrivalReadable = sql`true`):
           AND ${isArrivalReadable}
       ) AS arrival_at,
       last_dose.at AS last_dose_at, last_dose.by_user_name AS last_dose_by_user_name,
+      last_dose.accident_end_at IS NOT NULL AS is_last_dose_unconfirmed,
       last_dose.at + make_interval(mins => last_dose.min_interval_minutes) AS next_allowed_at,
       ${buildRecentDoses(today)} AS recent_doses
     FROM medications

@@ -114,8 +114,9 @@ export async function checkDoseLimits(
   const closeDose = findDoseWithinInterval(doses, at);
   if (closeDose) {
     const nextAllowedAt = getNextAllowedInstant(closeDose);
+    const registeredDoseCode = closeDose.at <= at ? "DOSE_TOO_SOON" : "DOSE_TOO_CLOSE_TO_NEXT";
     const error = new DomainError(
-      closeDose.at <= at ? "DOSE_TOO_SOON" : "DOSE_TOO_CLOSE_TO_NEXT",
+      closeDose.accidentEndAt ? "DOSE_TOO_CLOSE_TO_ACCIDENT" : registeredDoseCode,
       `at=${at} is within the minimum interval of dose id=${closeDose.id} at=${closeDose.at}`,
       {
         id: closeDose.id,

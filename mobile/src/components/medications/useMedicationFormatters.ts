@@ -33,9 +33,10 @@ export function useMedicationFormatters(): MedicationFormatters {
       .join(" + ");
   }
 
-  function formatLastDose({ lastDoseAt, lastDoseByUserName }: Medication): string {
+  function formatLastDose({ lastDoseAt, lastDoseByUserName, isLastDoseUnconfirmed }: Medication): string {
+    const summaryKey = isLastDoseUnconfirmed ? "dose.unconfirmedSummary" : "dose.lastSummary";
     return lastDoseAt
-      ? t("dose.lastSummary", { time: formatDoseInstant(lastDoseAt), name: lastDoseByUserName })
+      ? t(summaryKey, { time: formatDoseInstant(lastDoseAt), name: lastDoseByUserName })
       : t("dose.none");
   }
 

@@ -121,6 +121,7 @@ export const en: typeof fr = {
     confirm: "Confirm and notify the family",
     saved: "The dose is in the register.",
     recent: "Latest doses",
+    unconfirmedSummary: "Possible dose, to check: {{time}} · accident report by {{name}}",
     lastSummary: "Last dose: {{time}} · {{name}}",
     none: "No dose recorded",
     isBackdated: "It was given earlier",
@@ -132,6 +133,7 @@ export const en: typeof fr = {
     unsent: "Entry not sent: the team and the family can’t see it yet.",
     outboxEntry: "Dose of {{name}}: {{childName}}",
     tooSoon: "The minimum time runs until {{time}}",
+    tooCloseToAccident: "Too close to the possible dose at {{time}}, named in an accident report",
     tooCloseToNext: "Too close to the dose at {{time}}",
     childAbsent: "This child isn’t signed in at this time. Is it the right child?",
     warnings: DOSE_WARNING_LABELS.en,
@@ -267,6 +269,8 @@ export const en: typeof fr = {
     DOSE_TOO_SOON:
       "Too soon: {{byUserName}} gave a dose at {{at}} on {{date}}. The next one is allowed at {{nextAllowedAt}} on {{nextAllowedDate}}.",
     DOSE_TOO_CLOSE_TO_NEXT: "This time is too close to the dose that {{byUserName}} gave at {{at}} on {{date}}.",
+    DOSE_TOO_CLOSE_TO_ACCIDENT:
+      "{{byUserName}}’s accident report of {{at}} on {{date}} names this medication. If it was given, the next dose is allowed at {{nextAllowedAt}} on {{nextAllowedDate}}. If not, the report must be corrected first.",
     MEDICATION_NOT_HELD: "This medication is no longer on hold.",
     DOSE_MAXIMUM_REACHED: "The maximum number of doses in 24 hours ({{maxDailyDoseCount}}) is reached.",
     DOSE_GIVER_NOT_DESIGNATED: "Ask a designated person to give this medication.",

@@ -123,6 +123,7 @@ export const fr = {
     confirm: "Confirmer et aviser la famille",
     saved: "La dose est inscrite au registre.",
     recent: "Dernières doses",
+    unconfirmedSummary: "Dose possible, à vérifier : {{time}} · rapport d’accident de {{name}}",
     lastSummary: "Dernière dose : {{time}} · {{name}}",
     none: "Aucune dose inscrite",
     isBackdated: "Elle a été donnée plus tôt",
@@ -134,6 +135,7 @@ export const fr = {
     unsent: "Saisie non envoyée : l’équipe et la famille ne la voient pas encore.",
     outboxEntry: "Dose de {{name}} : {{childName}}",
     tooSoon: "Le délai minimal court jusqu’à {{time}}",
+    tooCloseToAccident: "Trop proche de la dose possible de {{time}}, nommée dans un rapport d’accident",
     tooCloseToNext: "Trop proche de la dose de {{time}}",
     childAbsent: "La présence de cet enfant n’est pas inscrite à cette heure. Est-ce le bon enfant ?",
     warnings: DOSE_WARNING_LABELS.fr,
@@ -269,6 +271,8 @@ export const fr = {
     DOSE_TOO_SOON:
       "Trop tôt : {{byUserName}} a donné une dose le {{date}} à {{at}}. La prochaine est permise le {{nextAllowedDate}} à {{nextAllowedAt}}.",
     DOSE_TOO_CLOSE_TO_NEXT: "Cette heure est trop proche de la dose que {{byUserName}} a donnée le {{date}} à {{at}}.",
+    DOSE_TOO_CLOSE_TO_ACCIDENT:
+      "Le rapport d’accident de {{byUserName}}, le {{date}} à {{at}}, nomme ce médicament. S’il a été donné, la prochaine dose est permise le {{nextAllowedDate}} à {{nextAllowedAt}}. Sinon, il faut d’abord corriger le rapport.",
     MEDICATION_NOT_HELD: "Ce médicament n’est plus suspendu.",
     DOSE_MAXIMUM_REACHED: "Le maximum de doses en 24 heures ({{maxDailyDoseCount}}) est atteint.",
     DOSE_GIVER_NOT_DESIGNATED: "Demandez à une personne désignée de donner ce médicament.",

@@ -15,9 +15,12 @@ const fr = {
   firstAidHint: "Pour un médicament, notez son nom, la dose et l’heure.",
   dose: {
     counted:
-      "Un médicament nommé ici compte comme une dose donnée à l’heure de l’accident. S’il n’a pas été donné, retirez son nom.",
-    title: "Dose notée lors d’un accident : {{time}}, {{name}}",
-    unregistered: "Cette dose compte dans les limites, mais n’est pas encore au registre.",
+      "Un médicament nommé ici compte dans les limites comme une dose possible, à l’heure de l’accident. S’il n’a pas été donné, retirez son nom.",
+    title: "Dose possible, à vérifier : {{time}}, {{name}}",
+    firstAid: "Premiers soins : « {{firstAid}} »",
+    unregistered:
+      "Le rapport d’accident nomme ce médicament, qui compte donc dans les limites. S’il a été donné, inscrivez la dose au registre. Sinon, son nom doit être retiré du rapport.",
+    openReport: "Ouvrir le rapport d’accident",
     openMedication: "Ouvrir {{name}}",
     register: "Inscrire cette dose au registre",
   },
@@ -92,9 +95,12 @@ const en: typeof fr = {
   firstAidHint: "For a medication, note its name, the dose and the time.",
   dose: {
     counted:
-      "A medication named here counts as a dose given at the time of the accident. If it was not given, remove its name.",
-    title: "Dose noted in an accident report: {{time}}, {{name}}",
-    unregistered: "This dose counts towards the limits, but is not in the register yet.",
+      "A medication named here counts towards the limits as a possible dose, at the time of the accident. If it was not given, remove its name.",
+    title: "Possible dose, to check: {{time}}, {{name}}",
+    firstAid: "First aid: “{{firstAid}}”",
+    unregistered:
+      "The accident report names this medication, so it counts towards the limits. If it was given, add the dose to the register. If not, its name must be removed from the report.",
+    openReport: "Open the accident report",
     openMedication: "Open {{name}}",
     register: "Add this dose to the register",
   },

@@ -45,6 +45,17 @@ describe("doses", () => {
     expect(await listDoses(fixture.managerClient)).toMatchObject([{ at: buildTestInstant("10:30"), warnings: [] }]);
   });
 
+  it("quotes an accident report that names the medication as a possible dose", async () => {
+    const fixture = await createTreatment(server);
+    await server.setCurrentTime(buildTestInstant("10:45"));
+    await createAccidentReport(fixture, { at: buildTestInstant("10:30"), firstAid: "Mother refused Tylenol" });
+
+    await openMedicationRecord(server, fixture.educator);
+
+    expect(await screen.findByText(/First aid: “Mother refused Tylenol”/)).toBeOnTheScreen();
+    expect(screen.queryByText(/Last dose/)).toBeNull();
+  });
+
   it("refuses a dose at 11:30 after one at 10:00, naming its author and the next allowed time", async () => {
     const { managerClient, educator, medication } = await createTreatment(server);
     await createDose(managerClient, medication);

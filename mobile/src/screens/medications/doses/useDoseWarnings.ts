@@ -41,7 +41,8 @@ export function useDoseWarnings(medication: Medication, at: string | null): Dose
     ? getNextAllowedInstant(closeDose)
     : !isLastDoseListed && lastDoseAt && lastDoseAt <= at && medication.nextAllowedAt;
   if (closeDose && closeDose.at > at) {
-    ruleMessages.push(t("dose.tooCloseToNext", { time: formatDoseInstant(closeDose.at) }));
+    const messageKey = closeDose.accidentEndAt ? "dose.tooCloseToAccident" : "dose.tooCloseToNext";
+    ruleMessages.push(t(messageKey, { time: formatDoseInstant(closeDose.at) }));
   } else if (nextAllowedAt && at < nextAllowedAt) {
     ruleMessages.push(t("dose.tooSoon", { time: formatDoseInstant(nextAllowedAt) }));
   }
