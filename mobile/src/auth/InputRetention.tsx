@@ -2,7 +2,18 @@
 // memory, and restores each one when the same user mounts it again on the same day.
 
 import { NavigationRouteContext } from "@react-navigation/native";
-import { createContext, use, useEffect, useEffectEvent, useMemo, type ReactElement, type ReactNode } from "react";
+import {
+  createContext,
+  use,
+  useEffect,
+  useEffectEvent,
+  useMemo,
+  useState,
+  type Dispatch,
+  type ReactElement,
+  type ReactNode,
+  type SetStateAction,
+} from "react";
 import type { Runtime } from "../runtime/runtime";
 import { useRuntime } from "../runtime/useRuntime";
 import { useSession, useToday } from "./useSession";
@@ -76,6 +87,20 @@ export function useRetainedValue<Value>(
     return () => retainChangedValue(baseValue);
   });
   useEffect(() => startRetention(), []);
+}
+
+/**
+ * useState for an input that is outside a form. `name` must identify the input and its record on the screen. A switch,
+ * a chip or a time does not retain itself, because its `onChange` can save a setting, and its value can follow a clock.
+ */
+export function useRetainedState<Value>(name: string, initialValue: Value): [Value, Dispatch<SetStateAction<Value>>] {
+  const [value, setValue] = useState(initialValue);
+  useRetainedValue(
+    name,
+    () => value,
+    (retainedValue) => setValue(retainedValue),
+  );
+  return [value, setValue];
 }
 
 /** useRetainedValue for a control, unless its owner stores the value. */

@@ -2,6 +2,7 @@ import { useMutation } from "@tanstack/react-query";
 import { useState, type ReactElement, type ReactNode } from "react";
 import { useFormState, type FieldValues } from "react-hook-form";
 import { useTranslation } from "react-i18next";
+import { InputScope } from "../../auth/InputRetention";
 import { AppText } from "../AppText";
 import { Button } from "../Button";
 import type { Confirmation } from "../ConfirmDialog";
@@ -17,14 +18,16 @@ interface FormSheetProps<Values extends FieldValues, Output, StoredRecord> exten
   StoredRecord
 > {
   title: string;
+  /** See Sheet. The `id` of `edit.record` has the same effect. */
+  subjectId?: string;
   submitLabel?: string;
   removal?: Confirmation;
   onClose(): void;
   children: ReactNode;
 }
 
-/** A form in a sheet. A confirmation replaces the form in the same sheet, because iOS cannot swap two modals. */
-export function FormSheet<Values extends FieldValues, Output, StoredRecord = undefined>({
+/** A confirmation replaces the form in the same sheet, because iOS cannot swap two modals. */
+function FormSheetContent<Values extends FieldValues, Output, StoredRecord = undefined>({
   title,
   submitLabel,
   onSubmit,
@@ -32,7 +35,7 @@ export function FormSheet<Values extends FieldValues, Output, StoredRecord = und
   onClose,
   children,
   ...options
-}: FormSheetProps<Values, Output, StoredRecord>): ReactElement {
+}: Omit<FormSheetProps<Values, Output, StoredRecord>, "subjectId">): ReactElement {
   const { t } = useTranslation();
   const { isDirty } = useFormState({ control: options.form.control });
   const submission = useFormSubmission({
@@ -95,5 +98,17 @@ export function FormSheet<Values extends FieldValues, Output, StoredRecord = und
       />
       {removal && <Button variant="danger" label={removal.confirmLabel} onPress={() => showConfirmation(removal)} />}
     </Sheet>
+  );
+}
+
+/** A form in a sheet. The form's state is above the Sheet, so it needs its own InputScope. */
+export function FormSheet<Values extends FieldValues, Output, StoredRecord = undefined>({
+  subjectId,
+  ...props
+}: FormSheetProps<Values, Output, StoredRecord>): ReactElement {
+  return (
+    <InputScope name={[props.title, subjectId].join()}>
+      <FormSheetContent {...props} />
+    </InputScope>
   );
 }

@@ -3,6 +3,7 @@ import { useCallback, useState, type ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { View } from "react-native";
 import { useRoster } from "../../api/attendance/queries";
+import { useRetainedState } from "../../auth/InputRetention";
 import { GroupFilter } from "../../components/attendance/GroupFilter";
 import { belongsToGroup, listRooms, useRosterEntries } from "../../components/attendance/rosterEntries";
 import { Button } from "../../components/Button";
@@ -34,8 +35,11 @@ export function AttendanceScreen({ route }: ScreenProps<"Attendance">): ReactEle
   const { selectedStatus, toggleStatus, matchesStatus } = useStatusFilter(entries);
   const [searchText, setSearchText] = useState("");
   // Null outside selection mode.
-  const [checkedIds, setCheckedIds] = useState<string[] | null>(null);
-  const toggleChild = useCallback((childId: string) => setCheckedIds((ids) => toggleItem(ids ?? [], childId)), []);
+  const [checkedIds, setCheckedIds] = useRetainedState<string[] | null>("checkedIds", null);
+  const toggleChild = useCallback(
+    (childId: string) => setCheckedIds((ids) => toggleItem(ids ?? [], childId)),
+    [setCheckedIds],
+  );
 
   const rooms = rosterQuery.data ? listRooms(rosterQuery.data) : [];
   const visibleRooms = groupId === null ? rooms : groups.filter(({ id }) => id === groupId);

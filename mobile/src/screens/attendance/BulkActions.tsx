@@ -48,7 +48,7 @@ interface BulkActionsProps {
  */
 export function BulkActions({ selectedEntries, onSelectAll, onFinish }: BulkActionsProps): ReactElement {
   const { t } = useTranslation(["attendance", "common"]);
-  const timeSelection = useTimeSelection(useToday());
+  const timeSelection = useTimeSelection(useToday(), "selectedChildren");
   const { recording, cancellation } = useGroupRecording();
   const { isBlocked, runAction } = useDoubleTapGuard();
   const [isSelectingDestination, setIsSelectingDestination] = useState(false);

@@ -2,6 +2,7 @@ import { buildInstant, getLocalTime, reasonSchema, type AttendanceEventSummary }
 import { useState, type ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { useCancelAttendance, useCorrectAttendance, type AttendanceSubject } from "../../api/attendance/mutations";
+import { useRetainedState } from "../../auth/InputRetention";
 import { useSession, useToday } from "../../auth/useSession";
 import { Button } from "../../components/Button";
 import { DateTimeControl } from "../../components/form/DateTimeField";
@@ -22,7 +23,7 @@ export function CorrectionSheet({ child, date, event, onClose }: CorrectionSheet
   const isPastDay = date < useToday();
   const correctAttendance = useCorrectAttendance();
   const cancelAttendance = useCancelAttendance();
-  const [time, setTime] = useState(getLocalTime(event.at, timezone));
+  const [time, setTime] = useRetainedState(`correctedTime/${event.id}`, getLocalTime(event.at, timezone));
   const [reason, setReason] = useState("");
   const input = { child, eventId: event.id, correctionReason: isPastDay ? reason : undefined };
   const isReasonMissing = isPastDay && reason.trim() === "";

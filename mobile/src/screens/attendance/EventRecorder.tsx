@@ -3,7 +3,7 @@ import { useState, type ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { Pressable, View } from "react-native";
 import type { AttendanceSubject } from "../../api/attendance/mutations";
-import { InputScope } from "../../auth/InputRetention";
+import { InputScope, useRetainedState } from "../../auth/InputRetention";
 import { useSession, useToday } from "../../auth/useSession";
 import { AppText } from "../../components/AppText";
 import { Button, type Action } from "../../components/Button";
@@ -47,10 +47,10 @@ export function EventRecorder({ child, date }: { child: AttendanceSubject; date:
   const { t } = useTranslation(["attendance", "common"]);
   const isPastDay = date < useToday();
   const hasSeveralRooms = useSession().facility.type !== "home";
-  const { time, at, setTime } = useTimeSelection(date);
+  const { time, at, setTime } = useTimeSelection(date, child.id);
   const { isBlocked, runAction } = useDoubleTapGuard();
   const [reason, setReason] = useState("");
-  const [isTimeRequested, setIsTimeRequested] = useState(false);
+  const [isTimeRequested, setIsTimeRequested] = useRetainedState(`isTimeRequested/${child.id}/${date}`, false);
   const [activeSheet, setActiveSheet] = useState<"pickup" | "transfer" | null>(null);
 
   const recording = useUndoableRecording(child);

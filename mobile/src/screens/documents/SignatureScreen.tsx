@@ -3,6 +3,7 @@ import { useState, type ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { useDocument } from "../../api/documents";
 import { useEndpointMutation } from "../../api/useEndpoint";
+import { useRetainedState } from "../../auth/InputRetention";
 import { useSession } from "../../auth/useSession";
 import { AppText } from "../../components/AppText";
 import { Button } from "../../components/Button";
@@ -23,7 +24,7 @@ function SignatureForm({ document }: { document: Document }): ReactElement {
   const { user } = useSession();
   const { showToast } = useToast();
   const signDocument = useEndpointMutation(documentEndpoints.signDocument);
-  const [signature, setSignature] = useState<SignatureInput>({});
+  const [signature, setSignature] = useRetainedState<SignatureInput>(`signature/${document.version}`, {});
   const [isSubmitted, setIsSubmitted] = useState(false);
   const isEmpty = isSignatureEmpty(signature);
 

@@ -8,6 +8,7 @@ import {
 import { useState, type ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { View } from "react-native";
+import { useRetainedState } from "../../auth/InputRetention";
 import { Avatar } from "../../components/Avatar";
 import { ChipGroup } from "../../components/Chip";
 import { ConfirmDialog } from "../../components/ConfirmDialog";
@@ -20,7 +21,11 @@ export function PlateCheckDialog({ meal, plate, onClose }: PlateSnapshot & { onC
   const { t } = useTranslation("meals");
   const checkPlate = useCheckPlate({ meal, plate });
   const [substitution, setSubstitution] = useState("");
-  const [ingredientsChecked, setIngredientsChecked] = useState(false);
+  // A confirmation is not restored after a change of the meal or of the child's dietary needs.
+  const [ingredientsChecked, setIngredientsChecked] = useRetainedState(
+    `ingredientsChecked/${meal.id}/${meal.version}/${plate.childId}/${plate.dietaryVersion}`,
+    false,
+  );
   const { needsManualCheck, recentSubstitutions } = plate;
   const isSubstitutionRequired = needsSubstitution(plate);
   const isSameMeal = substitution.trim() === "";

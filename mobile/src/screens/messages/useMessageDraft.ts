@@ -30,7 +30,7 @@ export function useMessageDraft(conversationId: string): [MessageDraft, (draft: 
   function saveDraft(values: MessageDraft): void {
     setDraft(values);
     const write =
-      values.body === ""
+      values.body === "" && !values.isUrgent
         ? draftStore.deleteDraft(key)
         : draftStore.saveDraft(key, { baseValues: EMPTY_DRAFT, values, savedAt: clock.getCurrentTime().toISOString() });
     write.catch(showError);

@@ -1,5 +1,5 @@
 import { buildInstant, getLocalTime } from "@nidelle/contracts";
-import { useState } from "react";
+import { useRetainedState } from "../../../auth/InputRetention";
 import { useSession, useToday } from "../../../auth/useSession";
 import { useCurrentTime } from "../../../runtime/useCurrentTime";
 
@@ -11,11 +11,12 @@ interface TimeSelection {
   setTime(time: string | null): void;
 }
 
-export function useTimeSelection(date: string): TimeSelection {
+/** `subjectId` distinguishes the selections of one screen. */
+export function useTimeSelection(date: string, subjectId: string): TimeSelection {
   const { timezone } = useSession().facility;
   const isPastDay = date < useToday();
   const currentTime = getLocalTime(useCurrentTime(), timezone);
-  const [selectedTime, setTime] = useState<string | null>(null);
+  const [selectedTime, setTime] = useRetainedState<string | null>(`eventTime/${subjectId}/${date}`, null);
   return {
     time: selectedTime ?? (isPastDay ? null : currentTime),
     at: selectedTime ? buildInstant(date, selectedTime, timezone) : undefined,

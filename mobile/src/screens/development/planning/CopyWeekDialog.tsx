@@ -1,7 +1,8 @@
 import { addDays, developmentEndpoints, joinDetails, type WeekPlanQuery } from "@nidelle/contracts";
-import { useState, type ReactElement } from "react";
+import type { ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { useEndpointMutation } from "../../../api/useEndpoint";
+import { useRetainedState } from "../../../auth/InputRetention";
 import { ChipGroup, type Option } from "../../../components/Chip";
 import { ConfirmDialog } from "../../../components/ConfirmDialog";
 import { useToast } from "../../../components/Toast";
@@ -18,7 +19,10 @@ export function CopyWeekDialog({ source, groupOptions, onCopied, onClose }: Copy
   const { t } = useTranslation("development");
   const { showToast } = useToast();
   const copyWeekPlan = useEndpointMutation(developmentEndpoints.copyWeekPlan);
-  const [target, setTarget] = useState({ ...source, weekStart: addDays(source.weekStart, 7) });
+  const [target, setTarget] = useRetainedState(`targetWeek/${source.groupId}/${source.weekStart}`, {
+    ...source,
+    weekStart: addDays(source.weekStart, 7),
+  });
 
   async function copyWeek(): Promise<void> {
     const { copiedCount, skippedCount } = await copyWeekPlan.mutateAsync({ body: { source, target } });

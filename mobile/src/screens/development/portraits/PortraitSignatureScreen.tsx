@@ -1,8 +1,9 @@
 import { developmentEndpoints, isSignatureEmpty, type Portrait, type SignatureInput } from "@nidelle/contracts";
-import { useState, type ReactElement } from "react";
+import type { ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { usePortrait } from "../../../api/development";
 import { useEndpointMutation } from "../../../api/useEndpoint";
+import { useRetainedState } from "../../../auth/InputRetention";
 import { useSession } from "../../../auth/useSession";
 import { AppText } from "../../../components/AppText";
 import { Button } from "../../../components/Button";
@@ -20,7 +21,7 @@ function PublicationForm({ portrait, version }: { portrait: Portrait; version: n
   const navigation = useAppNavigation();
   const { user } = useSession();
   const publishPortrait = useEndpointMutation(developmentEndpoints.publishPortrait);
-  const [signature, setSignature] = useState<SignatureInput>({});
+  const [signature, setSignature] = useRetainedState<SignatureInput>(`signature/${version}`, {});
   const facts = [
     { label: t("portraits.recordTitle"), value: portrait.childName },
     { label: t("observations.author"), value: user.name },

@@ -8,7 +8,7 @@ import {
 } from "@nidelle/contracts";
 import { useState, type ReactElement } from "react";
 import { useTranslation } from "react-i18next";
-import { useRetainedControl } from "../../../auth/InputRetention";
+import { useRetainedState } from "../../../auth/InputRetention";
 import { useSession, useToday } from "../../../auth/useSession";
 import { ConfirmDialog } from "../../../components/ConfirmDialog";
 import { DateTimeControl } from "../../../components/form/DateTimeField";
@@ -42,18 +42,13 @@ export function DoseDialog({ medication, lastAuthorizedDate, initialInstant, onC
   const [initialMedication] = useState(medication);
   // During the submission, `medication` includes the new dose, which would be displayed as too soon after itself.
   const [submittedMedication, setSubmittedMedication] = useState<Medication | null>(null);
-  const [isBackdated, setIsBackdated] = useState(lastAuthorizedDate !== null || initialInstant !== undefined);
-  const [date, setDate] = useState(
-    initialInstant ? getLocalDate(initialInstant, timezone) : (lastAuthorizedDate ?? today),
-  );
-  const [time, setTime] = useState(initialInstant ? getLocalTime(initialInstant, timezone) : null);
-  const [note, setNote] = useState("");
-  // A restored note must not be saved with the current time in place of the selected one.
-  useRetainedControl(`doseTime/${medication.id}`, { isBackdated, date, time }, (selection) => {
-    setIsBackdated(selection.isBackdated);
-    setDate(selection.date);
-    setTime(selection.time);
+  const [timing, setTiming] = useRetainedState(`doseTiming/${medication.id}`, {
+    isBackdated: lastAuthorizedDate !== null || initialInstant !== undefined,
+    date: initialInstant ? getLocalDate(initialInstant, timezone) : (lastAuthorizedDate ?? today),
+    time: initialInstant ? getLocalTime(initialInstant, timezone) : null,
   });
+  const { isBackdated, date, time } = timing;
+  const [note, setNote] = useState("");
 
   const checkedMedication = submittedMedication ?? medication;
   const at = isBackdated && time ? buildInstant(date, time, timezone) : null;
@@ -101,12 +96,26 @@ export function DoseDialog({ medication, lastAuthorizedDate, initialInstant, onC
       {isOffline && <Notice tone="warning" message={t("dose.offline")} />}
       <DoseStatusNotice medication={checkedMedication} />
       {lastAuthorizedDate === null && (
-        <SwitchControl label={t("dose.isBackdated")} value={isBackdated} onChange={setIsBackdated} />
+        <SwitchControl
+          label={t("dose.isBackdated")}
+          value={isBackdated}
+          onChange={(value) => setTiming({ ...timing, isBackdated: value })}
+        />
       )}
       {isBackdated && (
         <>
-          <DateTimeControl mode="date" label={t("common:fields.date")} value={date} onChange={setDate} />
-          <DateTimeControl mode="time" label={t("common:fields.time")} value={time} onChange={setTime} />
+          <DateTimeControl
+            mode="date"
+            label={t("common:fields.date")}
+            value={date}
+            onChange={(value) => setTiming({ ...timing, date: value })}
+          />
+          <DateTimeControl
+            mode="time"
+            label={t("common:fields.time")}
+            value={time}
+            onChange={(value) => setTiming({ ...timing, time: value })}
+          />
         </>
       )}
       <TextControl label={t("dose.note")} maxLength={MAX_DOSE_NOTE_LENGTH} value={note} onChange={setNote} />

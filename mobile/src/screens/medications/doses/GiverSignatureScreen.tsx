@@ -1,7 +1,8 @@
 import { isSignatureEmpty, medicationEndpoints, type GiverSignature } from "@nidelle/contracts";
-import { useState, type ReactElement } from "react";
+import type { ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { useEndpointMutation, useEndpointQuery } from "../../../api/useEndpoint";
+import { useRetainedState } from "../../../auth/InputRetention";
 import { AppText } from "../../../components/AppText";
 import { Button } from "../../../components/Button";
 import { SignaturePad } from "../../../components/documents/SignaturePad";
@@ -15,7 +16,7 @@ function GiverSignatureForm({ signature }: { signature: GiverSignature }): React
   const { t } = useTranslation(["medications", "common"]);
   const navigation = useAppNavigation();
   const updateSignature = useEndpointMutation(medicationEndpoints.updateGiverSignature);
-  const [strokes, setStrokes] = useState(signature.strokes ?? []);
+  const [strokes, setStrokes] = useRetainedState("signature", signature.strokes ?? []);
 
   function saveSignature(): void {
     const body = isSignatureEmpty({ strokes }) ? {} : { strokes };

@@ -2,7 +2,7 @@ import { createMissedDoseSchema, MAX_DOSE_NOTE_LENGTH, MISSED_DOSE_REASONS } fro
 import { useState, type ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import type { DoseSubject } from "../../../api/doses";
-import { InputScope, useRetainedControl } from "../../../auth/InputRetention";
+import { InputScope, useRetainedState } from "../../../auth/InputRetention";
 import { Button } from "../../../components/Button";
 import { ChipGroup } from "../../../components/Chip";
 import { ConfirmDialog } from "../../../components/ConfirmDialog";
@@ -22,17 +22,14 @@ function MissedDoseDialog({ medicationId, subject, at, onClose }: MissedDoseProp
   const { t } = useTranslation("medications");
   const { formatDoseInstant } = useMedicationFormatters();
   const submitDose = useDoseSubmission(subject);
-  const [reason, setReason] = useState<string | null>(null);
-  const [note, setNote] = useState("");
-  // The label of `note` depends on `reason`, so the two are retained together.
-  useRetainedControl(`missedDose/${medicationId}/${at}`, { reason, note }, (values) => {
-    setReason(values.reason);
-    setNote(values.note);
-  });
+  const subjectId = `${medicationId}/${at}`;
+  const [reason, setReason] = useRetainedState<string | null>(`missedDoseReason/${subjectId}`, null);
+  // Its control cannot retain the note, because the label depends on `reason`.
+  const [note, setNote] = useRetainedState(`missedDoseNote/${subjectId}`, "");
   const { data: input } = createMissedDoseSchema.safeParse({ medicationId, at, reason, note });
   return (
     <ConfirmDialog
-      subjectId={`${medicationId}/${at}`}
+      subjectId={subjectId}
       question={t("missed.question")}
       consequence={t("missed.consequence")}
       confirmLabel={t("missed.confirm")}

@@ -1,14 +1,26 @@
+import { createPresentChild } from "@nidelle/dev/testing/attendanceFixtures";
 import { buildTestInstant, createEnrolledChild } from "@nidelle/dev/testing/fixtures";
+import { createAllergy, createFlaggedPlate } from "@nidelle/dev/testing/mealFixtures";
 import { createSignedMedication, createTreatment } from "@nidelle/dev/testing/medicationFixtures";
 import { createFamilyConversation } from "@nidelle/dev/testing/messageFixtures";
 import { screen, waitFor } from "@testing-library/react-native";
 import { PICKED_PHOTO } from "../../../../jest/adapters/mediaAdapters";
-import { fillField, openMenuEntry, pressButton, pressElement } from "../../../../jest/interactions";
+import { openChild } from "../../../../jest/home";
+import {
+  fillField,
+  openMenuEntry,
+  openTab,
+  pressButton,
+  pressElement,
+  setSwitch,
+  waitForSwitchValue,
+} from "../../../../jest/interactions";
 import { openFamilyThread } from "../../../../jest/messages";
 import { setUpTestServer } from "../../../../jest/server";
 import { launchLockedTablet, unlockTablet } from "../../../../jest/sharedDevice";
 
 const NOTE_LABEL = "Remark (optional)";
+const INGREDIENTS_LABEL = "I checked the ingredients of this plate";
 
 const server = setUpTestServer();
 
@@ -43,6 +55,35 @@ async function openAttachmentSheet() {
   await pressButton("Attach a file");
 }
 
+async function openChildPage() {
+  await unlockTablet("Camille Roy");
+  await openChild();
+}
+
+async function openAttendance() {
+  await unlockTablet("Camille Roy");
+  await openTab("Attendance");
+}
+
+async function openPlateDialog() {
+  await unlockTablet("Camille Roy");
+  await openMenuEntry("Meal service");
+  await pressButton("Check the plate, Léa Tremblay");
+}
+
+/** The meal has an unrecognized allergen, so its plate requires the ingredient confirmation. */
+async function confirmPlateIngredients() {
+  const fixture = await createFlaggedPlate(server);
+  await fixture.managerClient
+    .patch(`/meals/${fixture.meal.id}`)
+    .send({ allergens: ["arachdie"] })
+    .expect(200);
+  await launchLockedTablet(server, fixture);
+  await openPlateDialog();
+  await setSwitch(INGREDIENTS_LABEL, true);
+  return fixture;
+}
+
 describe("the idle lock", () => {
   it.each([
     ["restores a dose's note for its author", "Camille Roy", "Tempra", "With juice"],
@@ -70,6 +111,90 @@ describe("the idle lock", () => {
     await openRegisterForm();
 
     expect(await screen.findByLabelText("First day")).toHaveDisplayValue("2027-03-01");
+  });
+
+  it("restores the time of a backdated dose", async () => {
+    await launchLockedTablet(server, await createTreatment(server, { name: "Tempra" }));
+    await openDoseDialog("Camille Roy", "Tempra");
+    await setSwitch("It was given earlier", true);
+    await fillField("Time", "09:40");
+
+    await lockIdleTablet();
+    await openDoseDialog("Camille Roy", "Tempra");
+
+    expect(await screen.findByLabelText("Time")).toHaveDisplayValue("09:40");
+  });
+
+  it("restores the selected time of an attendance event", async () => {
+    await launchLockedTablet(server, await createPresentChild(server));
+    await openChildPage();
+    await pressButton("Record at another time");
+    await fillField("Time", "09:40");
+
+    await lockIdleTablet();
+    await openChildPage();
+
+    expect(await screen.findByLabelText("Time")).toHaveDisplayValue("09:40");
+  });
+
+  it("restores a corrected time", async () => {
+    await launchLockedTablet(server, await createPresentChild(server));
+    await openChildPage();
+    await pressButton(/^Arrival · 8:00/);
+    await fillField("Corrected time", "07:45");
+
+    await lockIdleTablet();
+    await openChildPage();
+    await pressButton(/^Arrival · 8:00/);
+
+    expect(await screen.findByLabelText("Corrected time")).toHaveDisplayValue("07:45");
+  });
+
+  it("restores the children selected for a group action", async () => {
+    await launchLockedTablet(server, await createPresentChild(server));
+    await openAttendance();
+    await pressButton("Select");
+    await pressElement("checkbox", /^Léa Tremblay/);
+
+    await lockIdleTablet();
+    await openAttendance();
+
+    expect(await screen.findByRole("checkbox", { name: /^Léa Tremblay/, checked: true })).toBeOnTheScreen();
+  });
+
+  it("restores the ingredient confirmation of a plate", async () => {
+    await confirmPlateIngredients();
+
+    await lockIdleTablet();
+    await openPlateDialog();
+
+    await waitForSwitchValue(INGREDIENTS_LABEL, true);
+  });
+
+  it("discards the ingredient confirmation of a plate whose allergies changed", async () => {
+    const { managerClient, child } = await confirmPlateIngredients();
+    await lockIdleTablet();
+
+    await createAllergy(managerClient, child.id, { allergen: "kiwi" });
+    await unlockTablet("Camille Roy");
+    await openMenuEntry("Meal service");
+    await screen.findAllByText(/kiwi/i);
+    await pressButton("Check the plate, Léa Tremblay");
+
+    await waitForSwitchValue(INGREDIENTS_LABEL, false);
+  });
+
+  it("restores the urgency of a message that has no text", async () => {
+    await launchLockedTablet(server, await createFamilyConversation(server));
+    await unlockTablet("Camille Roy");
+    await openFamilyThread();
+    await pressElement("checkbox", "Urgent");
+
+    await lockIdleTablet();
+    await unlockTablet("Camille Roy");
+    await openFamilyThread();
+
+    expect(await screen.findByRole("checkbox", { name: "Urgent", checked: true })).toBeOnTheScreen();
   });
 
   it("restores the tags of an attachment", async () => {
