@@ -14,7 +14,11 @@ export const paperwork: Translations<typeof fr> = {
       retractQuestion: "Retirer cette déclaration ?",
       empty: "Aucune déclaration d’accident",
       emptyHint: "Un avis est envoyé aux parents dès qu’une déclaration est enregistrée.",
-      dose: { title: "Dose notée dans une déclaration d’accident : {{time}}, {{name}}" },
+      dose: {
+        unregistered:
+          "La déclaration d’accident nomme ce médicament, qui compte donc dans les limites. S’il a été donné, inscrivez la dose au registre. Sinon, son nom doit être retiré de la déclaration.",
+        openReport: "Ouvrir la déclaration d’accident",
+      },
       outboxEntry: "Déclaration d’accident · {{name}}",
       unsentCount_one: "{{count}} déclaration d’accident non envoyée",
       unsentCount_other: "{{count}} déclarations d’accident non envoyées",
