@@ -30,7 +30,8 @@ it.each([
 });
 
 const QUEBEC_TERM = /courriel|dîner|assiduité|journal de bord|\blocal\b|entente|politique|rapports? d’accident/i;
-const QUEBEC_ONLY_KEY = /^paperwork:contributions\.|^statements:(flagHints\.exemption|payments\.sheetHint)$/;
+const QUEBEC_ONLY_KEY =
+  /^paperwork:contributions\.|^statements:(flagHints\.(exemption|contribution_rate)|payments\.sheetHint)$/;
 
 function listKeys(translation) {
   return Object.entries(translation).flatMap(([key, value]) =>
