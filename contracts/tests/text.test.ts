@@ -1,5 +1,12 @@
 import { describe, expect, it } from "vitest";
-import { buildLabelKey, createFormatters, insertNoBreakSpaces, matchesSearch } from "../src";
+import {
+  buildLabelKey,
+  createFormatters,
+  insertNoBreakSpaces,
+  listSearchKeys,
+  listSearchWords,
+  matchesSearch,
+} from "../src";
 
 describe("insertNoBreakSpaces", () => {
   it.each([
@@ -28,7 +35,7 @@ describe("insertNoBreakSpaces", () => {
   });
 });
 
-it.each([
+const SEARCH_CASES = [
   ["Đặng Minh", "dang", true],
   ["Michał Wałęsa", "michal walesa", true],
   ["Michal", "Michał", true],
@@ -41,8 +48,19 @@ it.each([
   ["李明", "李", true],
   ["李明", "王", false],
   ["Camille Aubin", "lea", false],
-])("matches text=%j with searchText=%j: %s", (text, searchText, isMatch) => {
+  ["Camille Aubin", "mill", true],
+  ["a b c d e", "bcde", true],
+  ["a b c d e", "abcde", false],
+];
+
+it.each(SEARCH_CASES)("matches text=%j with searchText=%j: %s", (text, searchText, isMatch) => {
   expect(matchesSearch(text, searchText)).toBe(isMatch);
+});
+
+it.each(SEARCH_CASES)("has keys of text=%j for searchText=%j: %s", (text, searchText, isMatch) => {
+  const keys = listSearchKeys(text);
+
+  expect(listSearchWords(searchText).every((word) => keys.some((key) => key.startsWith(word)))).toBe(isMatch);
 });
 
 it.each([

@@ -1,7 +1,10 @@
 import type { Pool, PoolClient } from "pg";
-import type { Sql } from "sql-template-tag";
+import sql, { type Sql } from "sql-template-tag";
 
 const MAX_PREPARED_STATEMENT_COUNT = 1000;
+
+/** A statement that contains this fragment is planned for the values of each execution, never with a generic plan. */
+export const UNPREPARED = sql`/* unprepared */`;
 
 /** Runs parameterized statements. Result column names are converted from snake_case to camelCase. */
 export interface DatabaseClient {
@@ -18,7 +21,11 @@ const statementNames = new Map<string, string>();
 
 /** pg prepares a named statement once per connection. Past the limit, statements run unnamed. */
 function getStatementName(text: string): string | undefined {
-  if (!statementNames.has(text) && statementNames.size < MAX_PREPARED_STATEMENT_COUNT) {
+  if (
+    !statementNames.has(text) &&
+    statementNames.size < MAX_PREPARED_STATEMENT_COUNT &&
+    !text.includes(UNPREPARED.text)
+  ) {
     statementNames.set(text, `statement_${statementNames.size}`);
   }
   return statementNames.get(text);

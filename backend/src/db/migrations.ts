@@ -2,6 +2,8 @@ import { Logger as WorkerLogger, runMigrations } from "graphile-worker";
 import { runner } from "node-pg-migrate";
 import { MIGRATION_DIRECTORY } from "../config/paths";
 import type { Dependencies } from "../dependencies";
+import { createDatabaseClient } from "./databaseClient";
+import { fillTitleKeys } from "./titleKeyBackfill";
 
 const MIGRATION_LOCK_KEY = 7_245_001;
 
@@ -20,6 +22,7 @@ export async function migrateDatabase({ pool, logger }: Pick<Dependencies, "pool
       noLock: true,
       log: (message) => logger.debug(message),
     });
+    await fillTitleKeys(createDatabaseClient(connection));
   } finally {
     // Destroying the connection releases the session-level lock.
     connection.release(true);

@@ -99,6 +99,16 @@ export function matchesSearch(text: string, searchText: string): boolean {
   );
 }
 
+/** For an index: a search word matches `text` exactly when it is the prefix of one of these keys. */
+export function listSearchKeys(text: string): string[] {
+  const searchedText = transliterateText(text);
+  const suffixes = searchedText
+    .split(" ")
+    .flatMap((word) => word.split("").map((_character, index) => word.slice(index)));
+  const compounds = listCompounds(searchedText).map((compound) => compound.text);
+  return [...new Set([...suffixes, ...compounds])];
+}
+
 export function listSearchWords(searchText: string): string[] {
   return [...new Set(transliterateText(searchText).split(" "))];
 }

@@ -12,7 +12,7 @@ import sql, { empty, type Sql } from "sql-template-tag";
 import { buildAssignments } from "../../db/assignments";
 import type { DatabaseClient } from "../../db/databaseClient";
 import { queryPage } from "../../db/pagination";
-import { buildSearchCondition } from "../../db/textSearch";
+import { buildSearchCondition, buildSearchKeys } from "../../db/textSearch";
 import type { AccessScope } from "../children/accessRepository";
 import { selectUserName } from "../facility/userNameRepository";
 import {
@@ -118,12 +118,12 @@ export async function listDocuments(
 ): Promise<Page<DocumentRow>> {
   const { facilityId } = scope.actor;
   const searchCondition = await buildSearchCondition(db, query.search, {
-    columns: [sql`documents.title`, OWNER_NAME],
-    values: sql`
-      SELECT title FROM documents WHERE ${buildReadableOwnerCondition(scope)}
-      UNION ALL SELECT full_name FROM children WHERE facility_id = ${facilityId}
-      UNION ALL SELECT name FROM users WHERE facility_id = ${facilityId} AND role <> 'guardian'
-      UNION ALL SELECT name FROM facilities WHERE id = ${facilityId}`,
+    title: { text: sql`documents.title`, keys: sql`documents.title_keys` },
+    ownerId: OWNER_ID,
+    owners: sql`
+      SELECT id, full_name AS name FROM children WHERE facility_id = ${facilityId}
+      UNION ALL SELECT id, name FROM users WHERE facility_id = ${facilityId} AND role <> 'guardian'
+      UNION ALL SELECT id, name FROM facilities WHERE id = ${facilityId}`,
   });
   const selection = sql`
     ${selectReadableDocuments(scope)} AND ${buildStateCondition(scope, query.status)}
@@ -162,12 +162,12 @@ export async function insertDocument(
   createdAt: Date,
 ): Promise<string> {
   const { id } = await db.queryRow<{ id: string }>(sql`
-    INSERT INTO documents (facility_id, owner_type, child_id, staff_user_id, kind, title, is_shared, source,
-      requires_all_signers, expires_at, created_by, created_at)
+    INSERT INTO documents (facility_id, owner_type, child_id, staff_user_id, kind, title, title_keys, is_shared,
+      source, requires_all_signers, expires_at, created_by, created_at)
     VALUES (${actor.facilityId}, ${input.ownerType}, ${input.ownerType === "child" ? input.ownerId : null},
-      ${input.ownerType === "staff" ? input.ownerId : null}, ${input.kind}, ${input.title}, ${input.isShared ?? false},
-      ${JSON.stringify(input.source)}, ${input.requiresAllSigners ?? true}, ${input.expiresAt}, ${actor.id},
-      ${createdAt})
+      ${input.ownerType === "staff" ? input.ownerId : null}, ${input.kind}, ${input.title},
+      ${buildSearchKeys(input.title)}, ${input.isShared ?? false}, ${JSON.stringify(input.source)},
+      ${input.requiresAllSigners ?? true}, ${input.expiresAt}, ${actor.id}, ${createdAt})
     RETURNING id`);
   return id;
 }
@@ -176,6 +176,7 @@ export async function updateDocument(db: DatabaseClient, documentId: string, cha
   const assignments = buildAssignments({
     kind: changes.kind,
     title: changes.title,
+    title_keys: changes.title && buildSearchKeys(changes.title),
     is_shared: changes.isShared,
     expires_at: changes.expiresAt,
     current_version: changes.currentVersion,

@@ -58,8 +58,8 @@ export async function buildFilterCondition(
   pendingCondition: Sql,
 ): Promise<Sql> {
   const searchCondition = await buildSearchCondition(db, search, {
-    columns: [CHILD_NAME],
-    values: sql`SELECT ${CHILD_NAME} FROM children WHERE facility_id = ${scope.actor.facilityId}`,
+    ownerId: sql`records.child_id`,
+    owners: sql`SELECT id, ${CHILD_NAME} AS name FROM children WHERE facility_id = ${scope.actor.facilityId}`,
   });
   const conditionsByFilter = {
     current: buildListedCondition(scope),
