@@ -6,6 +6,9 @@ import { DomainError } from "../domainError";
 
 /** Bounds the memory that decoding needs: a small file can declare very large dimensions. */
 const MAX_INPUT_PIXEL_COUNT = 64_000_000;
+/** The limit of a JPEG. PNG and WebP have none, and ExifReader blocks the request thread in proportion to its input. */
+const MAX_EXIF_BYTES = 64 * 1024;
+const EXIF_HEADER = "Exif\0\0";
 
 interface JpegEncoding {
   maxEdgePixels: number;
@@ -21,9 +24,14 @@ const THUMBNAIL_ENCODING: JpegEncoding = { maxEdgePixels: 480, quality: 70 };
 /** Sharp at 110 dp on a 3x screen, in about 12 KB. */
 const FACE_ENCODING: JpegEncoding = { maxEdgePixels: 320, quality: 75, isSquare: true };
 
-function readCaptureTime(content: Buffer): string | undefined {
+async function readCaptureTime(content: Buffer): Promise<string | undefined> {
   try {
-    const tags = ExifReader.load(content, { includeTags: { exif: ["DateTimeOriginal", "OffsetTimeOriginal"] } });
+    const { exif } = await sharp(content).metadata();
+    if (!exif) {
+      return undefined;
+    }
+    const tiff = exif.subarray(exif.indexOf(EXIF_HEADER) === 0 ? EXIF_HEADER.length : 0, MAX_EXIF_BYTES);
+    const tags = ExifReader.load(tiff, { includeTags: { exif: ["DateTimeOriginal", "OffsetTimeOriginal"] } });
     return parseExifCaptureTime({
       DateTimeOriginal: tags.DateTimeOriginal?.description,
       OffsetTimeOriginal: tags.OffsetTimeOriginal?.description,
@@ -65,7 +73,8 @@ async function encodeJpeg(
   }
 }
 
-export async function sanitizePhoto(content: Buffer, capturedAt = readCaptureTime(content)): Promise<Buffer> {
+export async function sanitizePhoto(content: Buffer, providedCapturedAt?: string): Promise<Buffer> {
+  const capturedAt = providedCapturedAt ?? (await readCaptureTime(content));
   const photo = await encodeJpeg(content, DEFAULT_ENCODING, capturedAt);
   return photo.length <= MAX_MEDIA_BYTES.photo ? photo : encodeJpeg(content, COMPACT_ENCODING, capturedAt);
 }

@@ -120,6 +120,14 @@ describe("capture time", () => {
     expect([tags.GPSLatitude, tags.Model]).toEqual([undefined, undefined]);
   });
 
+  it.each(["png", "webp"])("is retained from a photo of format=%s", async (format) => {
+    const content = await sharp(PHOTO_FILE.content).withExif({ IFD2: TIME_TAGS }).toFormat(format).toBuffer();
+
+    const tags = ExifReader.load((await uploadAndDownload({ name: `a.${format}`, content })).content);
+
+    expect(tags.DateTimeOriginal.description).toBe(TIME_TAGS.DateTimeOriginal);
+  });
+
   it("is omitted when the camera's clock was not set", async () => {
     const { content } = await uploadAndDownload(
       await buildPhoto({ IFD2: { DateTimeOriginal: "0000:00:00 00:00:00" } }),
