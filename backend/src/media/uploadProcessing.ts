@@ -1,10 +1,10 @@
 import { readFile, stat, writeFile } from "node:fs/promises";
 import path from "node:path";
-import { BYTES_PER_MEGABYTE, MAX_MEDIA_BYTES, type MediaKind } from "@nidelle/contracts";
+import { BYTES_PER_MEGABYTE, MAX_MEDIA_BYTES, VIDEO_DURATION_LIMIT_SECONDS, type MediaKind } from "@nidelle/contracts";
 import { fileTypeFromFile } from "file-type";
 import { DomainError } from "../domainError";
+import { runVideoTask, type TaskContext } from "../workers/workerPool";
 import { createFaceImage, createThumbnail, sanitizePhoto } from "./photoProcessing";
-import { sanitizeVideo } from "./videoProcessing";
 
 /** The paths are in a temporary directory that belongs to the request. */
 export interface ReceivedUpload {
@@ -76,9 +76,13 @@ async function processPhoto(upload: ReceivedUpload): Promise<SanitizedContent> {
   return { filePath, thumbnail: await createThumbnail(photo), durationSeconds: null };
 }
 
-async function processVideo(upload: ReceivedUpload): Promise<SanitizedContent> {
+async function processVideo(upload: ReceivedUpload, context: TaskContext): Promise<SanitizedContent> {
   const filePath = `${upload.filePath}.mp4`;
-  const durationSeconds = await sanitizeVideo(upload.filePath, filePath);
+  const durationSeconds = await runVideoTask(context, "sanitizeVideo", {
+    inputPath: upload.filePath,
+    outputPath: filePath,
+    durationLimitSeconds: VIDEO_DURATION_LIMIT_SECONDS,
+  });
   if (!upload.thumbnailPath) {
     return { filePath, thumbnail: null, durationSeconds };
   }
@@ -105,11 +109,12 @@ function buildFileName(originalName: string, kind: MediaKind): string {
 }
 
 export async function processUpload(
+  context: TaskContext,
   upload: ReceivedUpload,
   allowedKinds: readonly MediaKind[],
 ): Promise<ProcessedUpload> {
   const kind = await validateFile(upload.filePath, allowedKinds);
-  const content = await PROCESSORS[kind](upload);
+  const content = await PROCESSORS[kind](upload, context);
   return {
     ...content,
     kind,

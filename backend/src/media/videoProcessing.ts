@@ -1,6 +1,17 @@
+// Call these functions through runVideoTask: mediabunny indexes all of a video's samples without yielding to the event loop.
+
 import { open, type FileHandle } from "node:fs/promises";
-import { isVideoTooLong, MAX_VIDEO_DURATION_SECONDS } from "@nidelle/contracts";
-import { Conversion, FilePathSource, FilePathTarget, Input, MP4, Mp4OutputFormat, Output, QTFF } from "mediabunny";
+import {
+  Conversion,
+  FilePathSource,
+  Input,
+  MP4,
+  Mp4OutputFormat,
+  Output,
+  QTFF,
+  StreamTarget,
+  type StreamTargetChunk,
+} from "mediabunny";
 import { DomainError } from "../domainError";
 import { findTrimRange, type TimeRange } from "./editList";
 import { listTopLevelBoxes, type Box } from "./mp4Boxes";
@@ -8,6 +19,12 @@ import { listTopLevelBoxes, type Box } from "./mp4Boxes";
 const MEDIA_BOX_TYPES = ["moov", "moof", "mdat"];
 /** By default, mediabunny buffers 8 MiB of input and up to 32 MiB of output for each video. */
 const BUFFER_BYTES = 512 * 1024;
+
+interface RemuxRequest {
+  inputPath: string;
+  outputPath: string;
+  durationLimitSeconds: number;
+}
 
 /**
  * mediabunny reads the intact part of a truncated file without an error, so this compares the size that each top-level
@@ -22,10 +39,21 @@ async function assertNotTruncated(file: FileHandle, boxes: Box[]): Promise<void>
   }
 }
 
+/** FilePathTarget opens its file in the background, and leaks the descriptor if the thread is stopped meanwhile. */
+function createFileTarget(file: FileHandle): StreamTarget {
+  const stream = new WritableStream<StreamTargetChunk>({
+    async write({ data, position }) {
+      await file.write(data, 0, data.byteLength, position);
+    },
+  });
+  return new StreamTarget(stream, { chunked: true, chunkSize: BUFFER_BYTES });
+}
+
 async function remuxPrimaryTracks(input: Input, outputPath: string, trimRange: TimeRange | null): Promise<void> {
+  const outputFile = await open(outputPath, "w");
   const output = new Output({
     format: new Mp4OutputFormat({ fastStart: false }),
-    target: new FilePathTarget(outputPath, { chunkSize: BUFFER_BYTES }),
+    target: createFileTarget(outputFile),
   });
   try {
     const { creationTime } = await input.getMetadataTags();
@@ -49,6 +77,8 @@ async function remuxPrimaryTracks(input: Input, outputPath: string, trimRange: T
       await output.cancel();
     }
     throw error;
+  } finally {
+    await outputFile.close();
   }
 }
 
@@ -87,29 +117,19 @@ export function hasHiddenFrames(inputPath: string): Promise<boolean> {
   return runWithVideo(inputPath, async (_input, trimRange) => trimRange !== null);
 }
 
-function validateAndRemuxVideo(inputPath: string, outputPath: string): Promise<number> {
+/**
+ * Copies the primary video and audio tracks to a new MP4 file without transcoding. Metadata tags and timed metadata
+ * tracks, which hold the location, are not copied, nor are the frames that an edit list hides. The creation time is.
+ * Returns the duration in seconds.
+ */
+export function sanitizeVideo({ inputPath, outputPath, durationLimitSeconds }: RemuxRequest): Promise<number> {
   return runWithVideo(inputPath, async (input, trimRange) => {
     const durationSeconds = trimRange ? trimRange.end - trimRange.start : await input.computeDuration();
-    if (isVideoTooLong(durationSeconds)) {
-      const message = `durationSeconds=${durationSeconds} exceeds ${MAX_VIDEO_DURATION_SECONDS}`;
+    if (durationSeconds >= durationLimitSeconds) {
+      const message = `durationSeconds=${durationSeconds} must be under ${durationLimitSeconds}`;
       throw new DomainError("VIDEO_TOO_LONG", message);
     }
     await remuxPrimaryTracks(input, outputPath, trimRange);
     return durationSeconds;
   });
-}
-
-let previousRemux: Promise<unknown> = Promise.resolve();
-
-/**
- * Copies the primary video and audio tracks to a new MP4 file without transcoding. Metadata tags and timed metadata
- * tracks, which hold the location, are not copied, nor are the frames that an edit list hides. The creation time is.
- * Returns the duration in seconds.
- *
- * Calls run one at a time. The work is on the main thread, so running several would only multiply the memory used.
- */
-export function sanitizeVideo(inputPath: string, outputPath: string): Promise<number> {
-  const remux = previousRemux.then(() => validateAndRemuxVideo(inputPath, outputPath));
-  previousRemux = remux.catch(() => undefined);
-  return remux;
 }

@@ -5,33 +5,24 @@ import { Piscina } from "piscina";
 import { BACKEND_DIRECTORY } from "../config/paths";
 import { DomainError } from "../domainError";
 import { createKeyedLimit } from "../utils/createKeyedLimit";
-import type { TaskInput, TaskName, TaskOutcome, TaskRequest, TaskResult } from "./workerTasks";
+import type { TaskOutcome, TaskRequest, TaskTable } from "./taskProtocol";
+import type { VideoTasks } from "./videoWorkerTasks";
+import type { DocumentTasks } from "./workerTasks";
 
 /** At least two, so that one facility's task never delays every other facility. */
 const THREAD_COUNT = Math.min(Math.max(availableParallelism() - 1, 2), 4);
 const TASK_TIMEOUT_MS = 60_000;
 const IDLE_THREAD_TIMEOUT_MS = 5 * 60_000;
 const MAX_HEAP_MB = 512;
-/**
- * V8 collects a thread's garbage on every core, at normal priority, which delays requests. Four times the default size
- * makes these collections two to four times rarer.
- */
-const MAX_YOUNG_GENERATION_MB = 192;
 /** Buffers are outside the heap limit, so the growth of the whole process during a task is limited too. */
 const MAX_PROCESS_GROWTH_BYTES = 1024 ** 3;
 const MEMORY_POLL_INTERVAL_MS = 100;
 
-/**
- * tsx and Vitest run the TypeScript source, so their threads need a loader.
- * The production bundle's threads have a lower priority than the request thread.
- */
-const ENTRY_OPTIONS = import.meta.url.endsWith(".ts")
-  ? { filename: path.join(BACKEND_DIRECTORY, "src/workers/workerTasks.ts"), execArgv: ["--import", "tsx"] }
-  : {
-      filename: path.join(BACKEND_DIRECTORY, "dist/workers/workerTasks.js"),
-      execArgv: ["--enable-source-maps"],
-      niceIncrement: 5,
-    };
+interface PoolOptions {
+  /** The base name of the threads' entry point, in this directory. */
+  entryName: string;
+  maxYoungGenerationMb: number;
+}
 
 /** A FacilityContext satisfies it. */
 export interface TaskContext {
@@ -45,22 +36,37 @@ interface TaskOptions {
   movedFiles?: Uint8Array[];
 }
 
-let sharedPool: Piscina | undefined;
-/** Tasks wait here instead of in the pool, so that the timeout excludes the wait. */
-const limitThreads = pLimit(THREAD_COUNT);
-const limitFacilityTasks = createKeyedLimit(1);
+/**
+ * Runs a CPU-bound task in a worker thread. A facility's tasks run one at a time in each pool.
+ * Rejects with PAYLOAD_TOO_LARGE when the task exceeds its time or memory limit.
+ */
+type TaskRunner<Tasks extends TaskTable> = <Name extends keyof Tasks & string>(
+  context: TaskContext,
+  name: Name,
+  input: Parameters<Tasks[Name]>[0],
+  options?: TaskOptions,
+) => Promise<Awaited<ReturnType<Tasks[Name]>>>;
 
-/** The pool starts at the first task, and serves the whole process. Its idle threads do not delay the exit. */
-function getPool(): Piscina {
-  sharedPool ??= new Piscina({
-    ...ENTRY_OPTIONS,
+/**
+ * tsx and Vitest run the TypeScript source, so their threads need a loader.
+ * The production bundle's threads have a lower priority than the request thread.
+ */
+function createPool({ entryName, maxYoungGenerationMb }: PoolOptions): Piscina {
+  const entryOptions = import.meta.url.endsWith(".ts")
+    ? { filename: path.join(BACKEND_DIRECTORY, `src/workers/${entryName}.ts`), execArgv: ["--import", "tsx"] }
+    : {
+        filename: path.join(BACKEND_DIRECTORY, `dist/workers/${entryName}.js`),
+        execArgv: ["--enable-source-maps"],
+        niceIncrement: 5,
+      };
+  return new Piscina({
+    ...entryOptions,
     name: "runTask",
     minThreads: 0,
     maxThreads: THREAD_COUNT,
     idleTimeout: IDLE_THREAD_TIMEOUT_MS,
-    resourceLimits: { maxOldGenerationSizeMb: MAX_HEAP_MB, maxYoungGenerationSizeMb: MAX_YOUNG_GENERATION_MB },
+    resourceLimits: { maxOldGenerationSizeMb: MAX_HEAP_MB, maxYoungGenerationSizeMb: maxYoungGenerationMb },
   });
-  return sharedPool;
 }
 
 function isOutOfMemoryError(error: unknown): boolean {
@@ -68,10 +74,11 @@ function isOutOfMemoryError(error: unknown): boolean {
 }
 
 /** The pool replaces the thread of a task that exceeds a limit. */
-async function runWithLimits<Name extends TaskName>(
-  request: TaskRequest<Name>,
+async function runWithLimits<Result>(
+  pool: Piscina,
+  request: TaskRequest,
   { timeoutMs = TASK_TIMEOUT_MS, movedFiles = [] }: TaskOptions,
-): Promise<TaskOutcome<Name>> {
+): Promise<TaskOutcome<Result>> {
   // A small Buffer shares its ArrayBuffer with others, so it is copied.
   const transferList = movedFiles.flatMap(({ buffer, byteLength }) =>
     buffer instanceof ArrayBuffer && buffer.byteLength === byteLength ? buffer : [],
@@ -86,7 +93,7 @@ async function runWithLimits<Name extends TaskName>(
   }, MEMORY_POLL_INTERVAL_MS);
 
   try {
-    return await getPool().run(request, { signal: abortController.signal, transferList });
+    return await pool.run(request, { signal: abortController.signal, transferList });
   } catch (error) {
     const limit: unknown = isOutOfMemoryError(error) ? `maxHeapMb=${MAX_HEAP_MB}` : abortController.signal.reason;
     throw limit ? new DomainError("PAYLOAD_TOO_LARGE", `Task name=${request.name} exceeded ${limit}`) : error;
@@ -96,24 +103,42 @@ async function runWithLimits<Name extends TaskName>(
   }
 }
 
-/**
- * Runs a CPU-bound task of workerTasks.ts in a worker thread. A facility's tasks run one at a time.
- * Rejects with PAYLOAD_TOO_LARGE when the task exceeds its time or memory limit.
- */
-export async function runWorkerTask<Name extends TaskName>(
-  { facility, db }: TaskContext,
-  name: Name,
-  input: TaskInput<Name>,
-  options: TaskOptions = {},
-): Promise<TaskResult<Name>> {
-  if (db.isTransaction) {
-    throw new Error(`Task name=${name} must not run in a transaction, which holds a connection and row locks`);
-  }
-  const outcome = await limitFacilityTasks(facility.id, () =>
-    limitThreads(() => runWithLimits({ name, input }, options)),
-  );
-  if ("error" in outcome) {
-    throw new DomainError(outcome.error.code, outcome.error.message, outcome.error.details);
-  }
-  return outcome.result;
+/** The pool starts at the first task, and serves the whole process. Its idle threads do not delay the exit. */
+function createTaskRunner<Tasks extends TaskTable>(poolOptions: PoolOptions): TaskRunner<Tasks> {
+  let pool: Piscina | undefined;
+  // Tasks wait here instead of in the pool, so that the timeout excludes the wait.
+  const limitThreads = pLimit(THREAD_COUNT);
+  const limitFacilityTasks = createKeyedLimit(1);
+
+  return async function runTask<Result>(
+    { facility, db }: TaskContext,
+    name: string,
+    input: unknown,
+    options: TaskOptions = {},
+  ): Promise<Result> {
+    if (db.isTransaction) {
+      throw new Error(`Task name=${name} must not run in a transaction, which holds a connection and row locks`);
+    }
+    const outcome = await limitFacilityTasks(facility.id, () =>
+      limitThreads(() => runWithLimits<Result>((pool ??= createPool(poolOptions)), { name, input }, options)),
+    );
+    if ("error" in outcome) {
+      throw new DomainError(outcome.error.code, outcome.error.message, outcome.error.details);
+    }
+    return outcome.result;
+  };
 }
+
+export const runWorkerTask = createTaskRunner<DocumentTasks>({
+  entryName: "workerTasks",
+  // V8 collects a thread's garbage on every core, at normal priority, which delays requests. Four times the default size
+  // makes these collections two to four times rarer.
+  maxYoungGenerationMb: 192,
+});
+
+/** Videos have their own pool, so that no PDF waits for them and their threads load no PDF library. */
+export const runVideoTask = createTaskRunner<VideoTasks>({
+  entryName: "videoWorkerTasks",
+  // Only a collection frees the buffers that a remux has copied, so a small size lowers the peak memory.
+  maxYoungGenerationMb: 6,
+});

@@ -1,8 +1,7 @@
-// The entry point of the worker threads. Inputs and results are structured clones: a Buffer arrives as a Uint8Array.
+// The entry point of the threads of runWorkerTask.
 
 import { readFile } from "node:fs/promises";
-import type { ErrorBody, RosterImportOptions, SignatureStrokes } from "@nidelle/contracts";
-import { DomainError } from "../domainError";
+import type { RosterImportOptions, SignatureStrokes } from "@nidelle/contracts";
 import { parseRoster, type ParserContext } from "../imports/parseRoster";
 import { drawPortraitPdf } from "../pdf/development/drawPortraitPdf";
 import type { PortraitPdfContent } from "../pdf/development/portraitPdf";
@@ -12,6 +11,7 @@ import { buildPdfContext, type PdfOrigin, type RenderedPdf } from "../pdf/pdfCon
 import { convertPhotoToPdf, isReadablePdf, mergePdfs } from "../pdf/pdfFiles";
 import { resolvePdfContent, type PdfSource } from "../pdf/pdfTemplates";
 import { encodeSpreadsheet } from "../spreadsheets/spreadsheetFile";
+import { executeTask, type TaskOutcome, type TaskRequest } from "./taskProtocol";
 
 const TASKS = {
   renderPdf({ origin, source }: { origin: PdfOrigin; source: PdfSource }) {
@@ -32,25 +32,8 @@ const TASKS = {
     parseRoster(Buffer.from(input.content), input.context, input.options),
 };
 
-export type TaskName = keyof typeof TASKS;
-export type TaskInput<Name extends TaskName> = Parameters<(typeof TASKS)[Name]>[0];
-export type TaskResult<Name extends TaskName> = Awaited<ReturnType<(typeof TASKS)[Name]>>;
-export type TaskOutcome<Name extends TaskName> = { result: TaskResult<Name> } | { error: ErrorBody };
+export type DocumentTasks = typeof TASKS;
 
-export interface TaskRequest<Name extends TaskName> {
-  name: Name;
-  input: TaskInput<Name>;
-}
-
-/** Returns a DomainError as a value, because the clone of a thrown error has neither its class nor its code. */
-export async function runTask<Name extends TaskName>({ name, input }: TaskRequest<Name>): Promise<TaskOutcome<Name>> {
-  const tasks: { [Key in TaskName]: (input: TaskInput<Key>) => Promise<TaskResult<Key>> } = TASKS;
-  try {
-    return { result: await tasks[name](input) };
-  } catch (error) {
-    if (error instanceof DomainError) {
-      return { error: { code: error.code, message: error.message, details: error.details } };
-    }
-    throw error;
-  }
+export function runTask(request: TaskRequest): Promise<TaskOutcome<unknown>> {
+  return executeTask(TASKS, request);
 }

@@ -24,6 +24,8 @@ export const MAX_MEDIA_BYTES: Record<MediaKind, number> = {
   document: 20 * BYTES_PER_MEGABYTE,
 };
 export const MAX_VIDEO_DURATION_SECONDS = 180;
+/** The shortest duration that is refused. A camera that stops at the maximum records a few more frames. */
+export const VIDEO_DURATION_LIMIT_SECONDS = MAX_VIDEO_DURATION_SECONDS + 0.5;
 export const MAX_TAGGED_CHILD_COUNT = 200;
 /** For one announcement or email. */
 export const MAX_ATTACHMENT_COUNT = 10;
@@ -54,9 +56,8 @@ export const mediaSchema = z.object({
 });
 export type Media = z.infer<typeof mediaSchema>;
 
-/** A camera that stops at the limit records a few more frames, so `durationSeconds` is rounded. */
 export function isVideoTooLong(durationSeconds: number): boolean {
-  return Math.round(durationSeconds) > MAX_VIDEO_DURATION_SECONDS;
+  return durationSeconds >= VIDEO_DURATION_LIMIT_SECONDS;
 }
 
 /** The purposes that accept `hasOtherChild`: families read these items in the app, so a tag can come later. */

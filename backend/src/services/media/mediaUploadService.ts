@@ -84,6 +84,7 @@ export async function uploadMedia(
   await assertUploadAllowed(context, input);
   const originalName = input.fileName ?? upload.originalName;
   const processedUpload = await processUpload(
+    context,
     { ...upload, originalName, capturedAt: input.capturedAt },
     MEDIA_KINDS_BY_PURPOSE[input.purpose],
   );

@@ -6,13 +6,14 @@ import { mkdtemp, rm, stat } from "node:fs/promises";
 import { tmpdir } from "node:os";
 import path from "node:path";
 import { pipeline } from "node:stream/promises";
+import { VIDEO_DURATION_LIMIT_SECONDS } from "@nidelle/contracts";
 import { z } from "zod";
 import { DomainError } from "../../domainError";
-import { hasHiddenFrames, sanitizeVideo } from "../../media/videoProcessing";
 import * as facilityRepository from "../../repositories/facility/facilityRepository";
 import * as mediaRepository from "../../repositories/media/mediaRepository";
 import type { MediaRecord } from "../../repositories/media/mediaRepository";
 import * as archiveRepository from "../../repositories/privacy/archiveRepository";
+import { runVideoTask } from "../../workers/workerPool";
 import { buildFacilityContext, runInTransaction, type FacilityContext, type SystemContext } from "../serviceContext";
 import { enqueueFileDeletion, generateStorageKey } from "./mediaFileService";
 
@@ -24,12 +25,16 @@ async function removeHiddenFrames(context: FacilityContext, media: MediaRecord, 
   const previousKey = media.storageKey;
   const inputPath = path.join(directory, "input.mp4");
   await pipeline(await context.fileStorage.readFile(previousKey), createWriteStream(inputPath));
-  if (!(await hasHiddenFrames(inputPath))) {
+  if (!(await runVideoTask(context, "hasHiddenFrames", inputPath))) {
     return;
   }
 
   const outputPath = path.join(directory, "output.mp4");
-  const durationSeconds = await sanitizeVideo(inputPath, outputPath);
+  const durationSeconds = await runVideoTask(context, "sanitizeVideo", {
+    inputPath,
+    outputPath,
+    durationLimitSeconds: VIDEO_DURATION_LIMIT_SECONDS,
+  });
   const file = { storageKey: generateStorageKey(context), sizeBytes: (await stat(outputPath)).size, durationSeconds };
   await context.fileStorage.writeFile(file.storageKey, createReadStream(outputPath));
   await runInTransaction(context, async (transactionContext) => {
