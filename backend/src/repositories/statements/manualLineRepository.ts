@@ -1,7 +1,9 @@
 import type { CreateManualLineInput, ManualLine, UpdateManualLineInput } from "@nidelle/contracts";
-import sql, { empty } from "sql-template-tag";
+import sql from "sql-template-tag";
 import type { DatabaseClient } from "../../db/databaseClient";
-import { buildFilterCondition, type AccountIds, type BillingFilter } from "./billingAccessRepository";
+import { SIGNED_TERMS } from "../paperwork/agreementRepository";
+import { ACCOUNT_COLUMNS, buildFilterCondition, type AccountIds, type BillingFilter } from "./billingAccessRepository";
+import type { PricedAgreement } from "./pricedAgreementRepository";
 
 export interface StoredManualLine extends AccountIds {
   agreementId: string;
@@ -9,29 +11,38 @@ export interface StoredManualLine extends AccountIds {
   line: ManualLine;
 }
 
+/** A manual line, with the last signed terms of its agreement, which can be archived. */
+export type BillableLine = StoredManualLine & PricedAgreement;
+
 const LINE_COLUMNS = sql`'manual' AS kind, id, description, amount_cents, version`;
 
+const STORED_LINE_COLUMNS = sql`
+  agreement_id, to_char(month_start, 'YYYY-MM') AS month,
+  json_build_object('kind', 'manual', 'id', records.id, 'description', description, 'amountCents', amount_cents,
+    'version', records.version) AS line`;
+
 const SELECT_LINES = sql`
-  SELECT records.child_id, agreements.guardian_id AS payer_id, agreement_id, to_char(month_start, 'YYYY-MM') AS month,
-    json_build_object('kind', 'manual', 'id', records.id, 'description', description, 'amountCents', amount_cents,
-      'version', records.version) AS line
+  SELECT records.child_id, agreements.guardian_id AS payer_id, ${STORED_LINE_COLUMNS}
   FROM statement_lines AS records JOIN agreements ON agreements.id = agreement_id`;
 
-/** True when the payer's month was issued without the line, and the line's agreement has no draft left in it. */
-const IS_OMITTED_LINE = sql`EXISTS (
-  SELECT FROM statements
-  WHERE statements.child_id = records.child_id AND statements.month_start = records.month_start
-    AND statements.payer_id = agreements.guardian_id
-    AND (statements.agreement_id = agreements.id
-      OR (SELECT archived_at IS NOT NULL FROM documents WHERE documents.id = agreements.document_id)))`;
+export function listLines(db: DatabaseClient, filter: BillingFilter): Promise<StoredManualLine[]> {
+  return db.queryRows(sql`${SELECT_LINES} WHERE ${buildFilterCondition(filter)} ORDER BY records.sequence_number`);
+}
 
-/** With `monthStart`, lists the lines of that month, and the earlier ones that no draft of their own month has. */
-export function listLines(db: DatabaseClient, filter: BillingFilter, monthStart?: string): Promise<StoredManualLine[]> {
-  const monthCondition = monthStart
-    ? sql`AND (month_start = ${monthStart} OR (month_start < ${monthStart} AND ${IS_OMITTED_LINE}))`
-    : empty;
+/** Lists the lines of the month that starts on `monthStart`, and of the earlier months. */
+export function listBillableLines(
+  db: DatabaseClient,
+  filter: BillingFilter,
+  monthStart: string,
+): Promise<BillableLine[]> {
   return db.queryRows(sql`
-    ${SELECT_LINES} WHERE ${buildFilterCondition(filter)} ${monthCondition} ORDER BY records.sequence_number`);
+    SELECT ${ACCOUNT_COLUMNS}, ${STORED_LINE_COLUMNS}, terms
+    FROM (
+      SELECT statement_lines.*, guardian_id AS payer_id, ${SIGNED_TERMS} AS terms
+      FROM statement_lines JOIN agreements ON agreements.id = agreement_id
+      JOIN documents ON documents.id = agreements.document_id
+    ) AS records
+    WHERE ${buildFilterCondition(filter)} AND month_start <= ${monthStart} ORDER BY sequence_number`);
 }
 
 export function findLine(db: DatabaseClient, facilityId: string, lineId: string): Promise<StoredManualLine | null> {

@@ -15,7 +15,7 @@ import {
   type StatementFlag,
   type StatementLine,
 } from "@nidelle/contracts";
-import type { StoredManualLine } from "../../repositories/statements/manualLineRepository";
+import type { BillableLine } from "../../repositories/statements/manualLineRepository";
 import type { AgreementRow, PricedAgreement } from "../../repositories/statements/pricedAgreementRepository";
 import type { StatementPricing, StoredStatement } from "../../repositories/statements/statementRepository";
 import {
@@ -39,7 +39,7 @@ export interface ChildMonth {
   isExempt: boolean;
   agreements: AgreementRow[];
   issuedStatements: StoredStatement[];
-  manualLines: StoredManualLine[];
+  manualLines: BillableLine[];
   corrections: Correction[];
 }
 
@@ -96,15 +96,19 @@ function buildFeeDrafts(childMonth: ChildMonth): Draft[] {
   });
 }
 
-/** A payer whose care has ended gets a draft that covers no day, to carry `correction`. */
-function buildCorrectionDraft({ month, child }: ChildMonth, correction: Correction): Draft {
+/** Builds a draft that covers no day, for the corrections and earlier lines of a payer who has no other. */
+function buildEmptyDraft(
+  { month, child }: ChildMonth,
+  agreement: PricedAgreement,
+  agreementBasis: Draft["basis"],
+): Draft {
   // An agreement that has days in the month and no draft is archived. A later startDate keeps those days uncharged.
-  const isArchived = priceMonth({ ...child, ...correction.basis, month }).coveredDayCount > 0;
-  const { terms } = correction.basis;
+  const isArchived = priceMonth({ ...child, ...agreementBasis, month }).coveredDayCount > 0;
+  const { terms } = agreementBasis;
   const startDate = isArchived ? getCalendarMonth(month, 1).from : terms.startDate;
-  const basis = { ...correction.basis, terms: { ...terms, startDate } };
+  const basis = { ...agreementBasis, terms: { ...terms, startDate } };
   return {
-    agreement: correction.agreement,
+    agreement,
     basis,
     billedCare: { amountCents: 0, baseFeeCents: 0, careDaysByDate: {} },
     figures: priceMonth({ ...child, ...basis, month }).figures,
@@ -116,6 +120,11 @@ function buildCorrectionDraft({ month, child }: ChildMonth, correction: Correcti
 
 function findPayerDraft(drafts: Draft[], payerId: string): Draft | undefined {
   return drafts.find(({ agreement }) => agreement.payerId === payerId);
+}
+
+function hasPayerStatement({ issuedStatements }: ChildMonth, drafts: Draft[], payerId: string): boolean {
+  const isIssued = issuedStatements.some(({ statement }) => statement.payerId === payerId);
+  return isIssued || findPayerDraft(drafts, payerId) !== undefined;
 }
 
 function addCorrection(draft: Draft, correction: Correction): void {
@@ -135,9 +144,8 @@ export function buildDrafts(childMonth: ChildMonth): Draft[] {
 
   for (const correction of childMonth.corrections) {
     const { statement, differenceCents } = correction;
-    const isPayerBilled = childMonth.issuedStatements.some((issued) => issued.statement.payerId === statement.payerId);
-    if (differenceCents !== 0 && !isPayerBilled && !findPayerDraft(drafts, statement.payerId)) {
-      drafts.push(buildCorrectionDraft(childMonth, correction));
+    if (differenceCents !== 0 && !hasPayerStatement(childMonth, drafts, statement.payerId)) {
+      drafts.push(buildEmptyDraft(childMonth, correction.agreement, correction.basis));
     }
     const draft = findPayerDraft(drafts, statement.payerId);
     if (draft) {
@@ -145,12 +153,21 @@ export function buildDrafts(childMonth: ChildMonth): Draft[] {
     }
   }
 
-  // The lines of an agreement that was replaced move to the same payer's new one.
-  for (const { agreementId, payerId, line } of childMonth.manualLines) {
-    const ownDraft = drafts.find(({ agreement }) => agreement.agreementId === agreementId);
-    (ownDraft ?? findPayerDraft(drafts, payerId))?.lines.push(line);
+  for (const { month, line, ...agreement } of childMonth.manualLines) {
+    if (month < childMonth.month && !hasPayerStatement(childMonth, drafts, agreement.payerId)) {
+      drafts.push(buildEmptyDraft(childMonth, agreement, buildBasis(childMonth.settings, agreement, [], [])));
+    }
+    // The lines of an agreement that was replaced move to the same payer's new one.
+    const ownDraft = drafts.find((draft) => draft.agreement.agreementId === agreement.agreementId);
+    (ownDraft ?? findPayerDraft(drafts, agreement.payerId))?.lines.push(line);
   }
   return drafts;
+}
+
+/** Lists the manual lines that no draft of the month has. */
+export function listOmittedLines(childMonth: ChildMonth): BillableLine[] {
+  const draftLines = buildDrafts(childMonth).flatMap(({ lines }) => lines);
+  return childMonth.manualLines.filter(({ line }) => !draftLines.includes(line));
 }
 
 export function sumLines({ lines }: Draft): number {

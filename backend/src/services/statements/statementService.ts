@@ -12,6 +12,7 @@ import { assertFound } from "../../domainError";
 import { buildStatementPdfContent } from "../../pdf/statements/statementPdf";
 import * as rateRepository from "../../repositories/paperwork/contributionRateRepository";
 import * as manualLineRepository from "../../repositories/statements/manualLineRepository";
+import type { BillableLine } from "../../repositories/statements/manualLineRepository";
 import * as agreementRepository from "../../repositories/statements/pricedAgreementRepository";
 import * as statementRepository from "../../repositories/statements/statementRepository";
 import { groupItems } from "../../utils/arrays";
@@ -20,12 +21,12 @@ import { writeSpreadsheet } from "../../workers/spreadsheetTasks";
 import { recordAuditEvent } from "../privacy/auditService";
 import type { FacilityContext, ServiceContext } from "../serviceContext";
 import { getPricingSettings, listChildFacts, listCorrections } from "./pricingService";
-import { buildChildStatements, type ChildMonth } from "./statementDrafts";
+import { buildChildStatements, listOmittedLines, type ChildMonth } from "./statementDrafts";
 
-/** The number of queries does not depend on the number of children. It applies no access rule. */
-export async function listChildMonths(
+async function loadChildMonths(
   context: FacilityContext,
   month: string,
+  manualLines: BillableLine[],
   childIds?: string[],
 ): Promise<ChildMonth[]> {
   const { db, facility, today } = context;
@@ -35,7 +36,6 @@ export async function listChildMonths(
   const contributionRates = facility.region === "na" ? await rateRepository.listRates(db, facility.id) : [];
   const exemptChildIds = await agreementRepository.listExemptChildIds(db, filter, period);
   const agreements = await agreementRepository.listAgreements(db, filter, period);
-  const manualLines = await manualLineRepository.listLines(db, filter, period.from);
   const issuedStatements = await statementRepository.listMonthStatements(db, filter, period.from);
   const corrections = await listCorrections(context, period.from, childIds);
 
@@ -55,6 +55,30 @@ export async function listChildMonths(
     issuedStatements: statementsByChildId.get(child.childId) ?? [],
     corrections: correctionsByChildId.get(child.childId) ?? [],
   }));
+}
+
+/**
+ * Each month also has the earlier manual lines that no draft of their own month has. The number of queries does not
+ * depend on the number of children. It applies no access rule.
+ */
+export async function listChildMonths(
+  context: FacilityContext,
+  month: string,
+  childIds?: string[],
+): Promise<ChildMonth[]> {
+  const filter = { facilityId: context.facility.id, childIds };
+  const lines = await manualLineRepository.listBillableLines(context.db, filter, getCalendarMonth(month).from);
+  const manualLines: BillableLine[] = [];
+  for (const [lineMonth, monthLines] of groupItems(lines, (line) => line.month)) {
+    if (lineMonth === month) {
+      manualLines.push(...monthLines);
+    } else {
+      const lineChildIds = monthLines.map(({ childId }) => childId);
+      const earlierMonths = await loadChildMonths(context, lineMonth, monthLines, lineChildIds);
+      manualLines.push(...earlierMonths.flatMap(listOmittedLines));
+    }
+  }
+  return loadChildMonths(context, month, manualLines, childIds);
 }
 
 function buildReadableStatements({ actor }: ServiceContext, childMonth: ChildMonth): Statement[] {
