@@ -58,7 +58,7 @@ export const receiptSummarySchema = billingAccountSchema.extend({
   id: z.string(),
   birthDate: dateSchema,
   totals: receiptTotalsSchema,
-  /** `outdated`: the issued receipt has other totals. */
+  /** `outdated`: the issued receipt has other totals, or a merge left two receipts. */
   status: z.enum(["draft", "issued", "outdated"]),
   receiptId: z.uuid().nullable(),
 });

@@ -69,6 +69,11 @@ export function resolveKeyCollisions(
       UPDATE portraits SET period_start = period_start - 1, version = version + 1
       WHERE child_id = ${duplicateId}
         AND (period_start, period_end) IN (SELECT period_start, period_end FROM portraits WHERE child_id = ${childId})`,
+    // Each receipt attests only its own record's payments, so the payer needs both.
+    sql`
+      UPDATE receipts SET is_from_duplicate = true
+      WHERE child_id = ${duplicateId}
+        AND (payer_id, year) IN (SELECT payer_id, year FROM receipts WHERE child_id = ${childId})`,
     // A period has one sheet. The PDF and the signatures of the second one remain among the documents.
     sql`
       UPDATE documents SET source = NULL, outdated_at = coalesce(outdated_at, ${currentTime})

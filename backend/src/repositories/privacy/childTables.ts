@@ -127,7 +127,7 @@ export const MERGE_RULES: Record<string, MergeRule> = {
   payments: MOVE_ROWS,
   pickup_restrictions: { uniqueColumns: ["name", "user_id", "note"] },
   portraits: RECONCILE_ROWS,
-  receipts: { uniqueColumns: ["payer_id", "year"] },
+  receipts: RECONCILE_ROWS,
   registrations: MOVE_ROWS,
   roll_call_events: MOVE_ROWS,
   room_alerts: { jsonColumns: ["target"] },

@@ -22,7 +22,11 @@ interface ReceiptSignature {
 
 export type SignedReceipt = Receipt & ReceiptSignature;
 
-type AccountYear = Omit<ReceiptSummary, "totals" | "status"> & ReceiptFacts & { issuedTotals: ReceiptTotals | null };
+interface AccountYear extends Omit<ReceiptSummary, "totals" | "status">, ReceiptFacts {
+  issuedTotals: ReceiptTotals | null;
+  /** True when a merge left the account with more than one receipt for the year. */
+  hasDuplicateReceipt: boolean;
+}
 
 const RECEIPT_COLUMNS = sql`records.id, ${ACCOUNT_COLUMNS}, year, totals, issued_at`;
 const IS_SAME_ACCOUNT = sql`child_id = records.child_id AND payer_id = records.payer_id`;
@@ -32,6 +36,8 @@ export function listAccountYears(db: DatabaseClient, facilityId: string, year: n
   const [from, to] = [`${year}-01-01`, `${year}-12-31`];
   return db.queryRows(sql`
     SELECT ${ACCOUNT_ID} AS id, ${ACCOUNT_COLUMNS}, receipts.id AS receipt_id, receipts.totals AS issued_totals,
+      EXISTS (SELECT FROM receipts WHERE ${IS_SAME_ACCOUNT} AND year = ${year} AND is_from_duplicate)
+        AS has_duplicate_receipt,
       (SELECT birth_date FROM children WHERE children.id = records.child_id) AS birth_date,
       to_json(ARRAY(
         SELECT json_build_object('paidOn', paid_on, 'amountCents', amount_cents) FROM payments
@@ -50,6 +56,7 @@ export function listAccountYears(db: DatabaseClient, facilityId: string, year: n
     ) AS records
     LEFT JOIN receipts
       ON receipts.child_id = records.child_id AND receipts.payer_id = records.payer_id AND receipts.year = ${year}
+        AND NOT is_from_duplicate
     ORDER BY payer_name, child_name, id`);
 }
 
@@ -73,8 +80,8 @@ export function findReceipt(db: DatabaseClient, scope: AccessScope, receiptId: s
   return db.queryOptionalRow(sql`${selectSignedReceipts(scope)} AND records.id = ${receiptId}`);
 }
 
-/** Replaces an account's previous receipt for the year. */
-export function upsertReceipts(
+/** Replaces an account's previous receipts for the year. */
+export async function upsertReceipts(
   db: DatabaseClient,
   summaries: ReceiptSummary[],
   {
@@ -85,12 +92,15 @@ export function upsertReceipts(
     issuedAt,
   }: ReceiptSignature & { facilityId: string; year: number; issuedAt: Date },
 ): Promise<(AccountIds & { id: string })[]> {
+  await db.executeStatement(sql`
+    DELETE FROM receipts WHERE is_from_duplicate AND year = ${year}
+      AND (child_id, payer_id) IN (SELECT * FROM ${buildUnnest(summaries, { childId: "uuid", payerId: "uuid" })})`);
   return db.queryRows(sql`
     INSERT INTO receipts (child_id, payer_id, totals, facility_id, year, signature, signer_name, issued_at)
     SELECT *, ${facilityId}::uuid, ${year}::integer, ${JSON.stringify(signature)}::jsonb, ${signerName},
       ${issuedAt}::timestamptz
     FROM ${buildUnnest(summaries, { childId: "uuid", payerId: "uuid", totals: "jsonb" })}
-    ON CONFLICT (child_id, payer_id, year) DO UPDATE
+    ON CONFLICT (child_id, payer_id, year) WHERE NOT is_from_duplicate DO UPDATE
       SET totals = excluded.totals, signature = excluded.signature, signer_name = excluded.signer_name,
         issued_at = excluded.issued_at
     RETURNING id, child_id, payer_id`);

@@ -24,11 +24,13 @@ import { recordBillingChanges } from "./billingChangeService";
 
 async function computeSummaries({ db, facility }: ServiceContext, year: number): Promise<ReceiptSummary[]> {
   const accounts = await receiptRepository.listAccountYears(db, facility.id, year);
-  return accounts.map(({ payments, statements, contributionPeriods, issuedTotals, ...account }) => {
-    const totals = computeReceiptTotals(year, { payments, statements, contributionPeriods });
-    const issuedStatus = isDeepStrictEqual(totals, issuedTotals) ? "issued" : "outdated";
-    return { ...account, totals, status: issuedTotals ? issuedStatus : "draft" };
-  });
+  return accounts.map(
+    ({ payments, statements, contributionPeriods, issuedTotals, hasDuplicateReceipt, ...account }) => {
+      const totals = computeReceiptTotals(year, { payments, statements, contributionPeriods });
+      const issuedStatus = isDeepStrictEqual(totals, issuedTotals) && !hasDuplicateReceipt ? "issued" : "outdated";
+      return { ...account, totals, status: issuedTotals ? issuedStatus : "draft" };
+    },
+  );
 }
 
 export async function listSummaries(context: ServiceContext, query: ReceiptQuery): Promise<Page<ReceiptSummary>> {
