@@ -1,5 +1,14 @@
 -- The journal also has the writes that withdraw a record from someone's view.
 
+-- enqueue_jobs scans the pending jobs to compute a priority, which is quadratic in a write of many rows. These jobs need
+-- none: their queue runs one at a time, and each reads its entry's current row.
+CREATE OR REPLACE FUNCTION enqueue_journal_write(entry_key text) RETURNS void AS $$
+BEGIN
+  PERFORM graphile_worker.add_job(
+    'writeJournalFile', json_build_object('storageKey', entry_key), queue_name => 'journal', max_attempts => 32767,
+    priority => 1);
+END $$ LANGUAGE plpgsql;
+
 -- For an edit, the values that determine who sees which part of the record. Null for any other action.
 CREATE FUNCTION build_journal_state(audit_action text, record_id uuid) RETURNS jsonb AS $$
 BEGIN
