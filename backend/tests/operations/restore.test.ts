@@ -3,6 +3,7 @@ import { TEST_PASSWORD } from "@nidelle/dev/testing/constants";
 import { generateEmail } from "@nidelle/dev/testing/defaultRecords";
 import {
   createAnonymousClient,
+  createChild,
   createClient,
   createEnrolledChild,
   createFacility,
@@ -91,6 +92,17 @@ describe("with the journal", () => {
     const { failures } = await completeRestore(restoredServer);
 
     expect(failures).toEqual([expect.stringContaining(`id=${child.id} references group id=${group.id}`)]);
+  });
+
+  it("reports a merge into a child whom the backup lacks", async () => {
+    const { managerClient, child: duplicate, group } = await createEnrolledChild(server);
+    const restoredServer = await takeBackup();
+    const child = await createChild(managerClient, { groupId: group.id });
+    await managerClient.post(`/children/${child.id}/merge`).send({ duplicateChildId: duplicate.id }).expect(200);
+
+    const { failures } = await completeRestore(restoredServer);
+
+    expect(failures).toEqual([expect.stringContaining(`id=${duplicate.id} was merged into child id=${child.id}`)]);
   });
 });
 

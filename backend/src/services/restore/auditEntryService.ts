@@ -3,6 +3,7 @@
 import type { AuthorizationDecision, User } from "@nidelle/contracts";
 import { z } from "zod";
 import { assertFound, DomainError } from "../../domainError";
+import * as childRepository from "../../repositories/children/childRepository";
 import * as facilityRepository from "../../repositories/facility/facilityRepository";
 import * as userRepository from "../../repositories/facility/userRepository";
 import * as accountDeletionRepository from "../../repositories/privacy/accountDeletionRepository";
@@ -30,6 +31,21 @@ async function eraseChild(context: ServiceContext, { recordId, endDate }: Journa
     await updateChild(context, recordId, { endDate });
   }
   await erasureService.eraseChild(context, recordId);
+}
+
+/**
+ * A merge's side effects, such as a stopped medication, have their own entries. The operator must therefore learn of a
+ * duplicate that remains, so the code is not NOT_FOUND.
+ */
+async function repeatMerge(context: ServiceContext, event: JournalEvent): Promise<void> {
+  const childId = z.uuid().parse(event.childId);
+  const duplicateChildId = event.recordId;
+  const children = await childRepository.listChildrenById(context.db, [childId, duplicateChildId], context.today);
+  if (children.length === 1 && children[0]?.id === duplicateChildId) {
+    const message = `Child id=${duplicateChildId} was merged into child id=${childId}, which the backup lacks`;
+    throw new DomainError("VALIDATION_FAILED", `${message}: check its medications, authorizations and agreements`);
+  }
+  await mergeChildren(context, childId, { duplicateChildId, removedPersonIds: [] });
 }
 
 /** A guardian ends their guardianships only by deleting their account. */
@@ -72,8 +88,7 @@ const HANDLERS_BY_KIND: Record<string, EventHandler> = {
   "authorization.withdrawn": (context, { recordId }) => endConsent(context, recordId, "withdrawn"),
   "child.deleted": (context, { recordId }) => erasureService.deleteChildWithoutHistory(context, recordId),
   "child.erased": eraseChild,
-  "child.merged": (context, { childId, recordId }) =>
-    mergeChildren(context, z.uuid().parse(childId), { duplicateChildId: recordId, removedPersonIds: [] }),
+  "child.merged": repeatMerge,
   "contact.deleted": (context, { recordId }) => deleteContact(context, recordId),
   "conversation.member_removed": (context, { recordId, memberId }) =>
     removeMember(context, recordId, z.uuid().parse(memberId)),
