@@ -6,6 +6,8 @@ import type { Logger } from "pino";
 const DIAGNOSTIC_TIMEOUT_MS = 15_000;
 /** Allows for drift between the clocks of this process and of the server. */
 const SESSION_AGE_TOLERANCE_SECONDS = 5;
+/** This process has no free file descriptor, or its DNS resolver is unavailable. */
+const LOCAL_ERROR_CODES = ["EMFILE", "ENFILE", "EAI_AGAIN"];
 
 // The state_change condition excludes a session whose reply is still in transit.
 const LIST_SESSIONS_SQL = `
@@ -49,6 +51,12 @@ function isSessionOfConnection(session: ServerSession, connection: MonitoredConn
   return session.pid === connection.client.processID && session.ageSeconds >= minAgeSeconds;
 }
 
+/** After a local error or an error reply, such as too_many_connections, the server can still be executing statements. */
+function isServerUnreachable(error: unknown): boolean {
+  const { code = "" } = error as NodeJS.ErrnoException;
+  return !(error instanceof pg.DatabaseError) && !LOCAL_ERROR_CODES.includes(code);
+}
+
 /** Rejects the pending and later statements of `client`, and makes the pool discard it on release. */
 function destroyConnection({ client }: MonitoredConnection): void {
   client.connection.stream.destroy(new Error(`The connection to PostgreSQL pid=${client.processID} is half-open`));
@@ -82,6 +90,7 @@ async function closeHalfOpenConnections(diagnosticClient: Client, connections: M
  * Detects the connections of `pool` that drop packets, as after a failover. TCP keep-alive does not probe a connection
  * that has unacknowledged data, and a query timeout would also end a long statement, such as a migration. The monitor
  * instead asks the server, on a new connection, whether it is still executing each stalled statement.
+ * Neither side reports the progress of a write, so a statement that is in transit during two checks counts as lost.
  */
 export function createConnectionMonitor(pool: pg.Pool, databaseUrl: string, logger: Logger): ConnectionMonitor {
   const connections = new Set<MonitoredConnection>();
@@ -108,8 +117,7 @@ export function createConnectionMonitor(pool: pg.Pool, databaseUrl: string, logg
       await closeHalfOpenConnections(diagnosticClient, stalledConnections);
     } catch (error) {
       logger.warn({ reason: String(error) }, "Diagnosing stalled PostgreSQL connections failed");
-      // A server that replies with an error, such as too_many_connections, can still be executing the statements.
-      if (!(error instanceof pg.DatabaseError)) {
+      if (isServerUnreachable(error)) {
         stalledConnections.filter(isStalled).forEach(destroyConnection);
       }
     } finally {

@@ -20,8 +20,11 @@ beforeEach(async () => {
   onTestFinished(proxy.stopProxy);
 });
 
-/** Returns a pool of one connection, which is checked only when the test calls its monitor. */
-async function createMonitoredPool(diagnosticUrl = proxy.databaseUrl) {
+/**
+ * Returns a pool of one connection, which is checked only when the test calls its monitor. The diagnostic connection
+ * bypasses the proxy, because discardTraffic would also interrupt a check that is in progress.
+ */
+async function createMonitoredPool(diagnosticUrl = server.databaseUrl) {
   const pool = new pg.Pool({ connectionString: proxy.databaseUrl, max: 1, idleTimeoutMillis: 0 });
   pool.on("error", () => {}).on("connect", (client) => client.on("error", () => {}));
   onTestFinished(() => pool.end());
@@ -160,6 +163,17 @@ describe("a connection stays open", () => {
     const { statement, finishStatement } = await startLongStatement(pool);
 
     await checkStalledSession(monitor, pid, "active");
+
+    await expect(Promise.all([statement, finishStatement()])).resolves.toBeDefined();
+  });
+
+  it.each(["EMFILE", "EAI_AGAIN"])("when the diagnostic connection fails locally with %s", async (code) => {
+    const { pool, monitor, pid } = await createMonitoredPool();
+    const { statement, finishStatement } = await startLongStatement(pool);
+    await checkStalledSession(monitor, pid, "active");
+
+    const connect = vi.spyOn(pg.Client.prototype, "connect").mockRejectedValue(Object.assign(new Error(), { code }));
+    await monitor.checkConnections().finally(() => connect.mockRestore());
 
     await expect(Promise.all([statement, finishStatement()])).resolves.toBeDefined();
   });
