@@ -56,6 +56,17 @@ describe("doses", () => {
     expect(screen.queryByText(/Last dose/)).toBeNull();
   });
 
+  it("quotes the latest of two accident reports that name the medication", async () => {
+    const fixture = await createTreatment(server);
+    await server.setCurrentTime(buildTestInstant("15:00"));
+    await createAccidentReport(fixture, { at: buildTestInstant("10:30"), firstAid: "Mother refused Tylenol" });
+    await createAccidentReport(fixture, { at: buildTestInstant("14:30"), firstAid: "Tempra 5 ml" });
+
+    await openMedicationRecord(server, fixture.educator);
+
+    expect(await screen.findByText(/First aid: /)).toHaveTextContent(/Tempra 5 ml/);
+  });
+
   it("refuses a dose at 11:30 after one at 10:00, naming its author and the next allowed time", async () => {
     const { managerClient, educator, medication } = await createTreatment(server);
     await createDose(managerClient, medication);

@@ -40,7 +40,7 @@ function PossibleDoseNotice({ dose }: { dose: RelatedDose }): ReactElement {
 export function AccidentDoseAction({ medication }: { medication: Medication }): ReactElement {
   const { t } = useTranslation("paperwork");
   const [selectedInstant, setSelectedInstant] = useState<string | null>(null);
-  const dose = medication.recentDoses.find(({ accidentEndAt }) => accidentEndAt);
+  const dose = medication.recentDoses.findLast(({ accidentEndAt }) => accidentEndAt);
   return (
     <>
       {dose && (
