@@ -1,9 +1,8 @@
 import { addDays, mealEndpoints } from "@nidelle/contracts";
-import type { ReactElement } from "react";
+import { useState, type ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { useWeekMeals } from "../../api/meals";
 import { useEndpointMutation } from "../../api/useEndpoint";
-import { useRetainedState } from "../../auth/InputRetention";
 import { ConfirmDialog } from "../../components/ConfirmDialog";
 import { FieldFrame } from "../../components/form/FieldFrame";
 import { useToast } from "../../components/Toast";
@@ -15,7 +14,7 @@ export function CopyMenuDialog({ weekStart, onClose }: { weekStart: string; onCl
   const { formatDate } = useFormatters();
   const { showToast } = useToast();
   const copyWeek = useEndpointMutation(mealEndpoints.copyMealWeek);
-  const [sourceWeekStart, setSourceWeekStart] = useRetainedState(`sourceWeek/${weekStart}`, addDays(weekStart, -7));
+  const [sourceWeekStart, setSourceWeekStart] = useState(addDays(weekStart, -7));
   const sourceMeals = useWeekMeals(sourceWeekStart).data;
 
   async function copyMenu(): Promise<void> {

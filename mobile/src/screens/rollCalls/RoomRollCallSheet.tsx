@@ -1,9 +1,8 @@
 import type { RollCallKind } from "@nidelle/contracts";
-import type { ReactElement } from "react";
+import { useState, type ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import type { RollCallSeries } from "../../api/rollCalls/outbox";
 import { useRollCallGroups } from "../../api/rollCalls/queries";
-import { useRetainedState } from "../../auth/InputRetention";
 import { Button } from "../../components/Button";
 import { ChipGroup } from "../../components/Chip";
 import { Sheet } from "../../components/Sheet";
@@ -19,7 +18,7 @@ interface RoomRollCallSheetProps {
 export function RoomRollCallSheet({ kind, initialGroupId, onStart, onClose }: RoomRollCallSheetProps): ReactElement {
   const { t } = useTranslation(["rollCalls", "common"]);
   const options = useRollCallGroups().map(({ id, name }) => ({ value: id, label: name }));
-  const [groupId, setGroupId] = useRetainedState(`rollCallGroup/${kind}`, initialGroupId);
+  const [groupId, setGroupId] = useState(initialGroupId);
   return (
     <Sheet
       title={t(`kinds.${kind}`)}
