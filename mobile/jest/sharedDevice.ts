@@ -1,3 +1,4 @@
+import { buildTestInstant } from "@nidelle/dev/testing/fixtures";
 import { createSharedDeviceClient, registerSharedDevice } from "@nidelle/dev/testing/sharedDeviceFixtures";
 import { fireEvent, screen } from "@testing-library/react-native";
 import { loadAuthStore } from "../src/auth/authStore";
@@ -41,4 +42,10 @@ export async function submitPin(name) {
 export async function unlockTablet(name) {
   await submitPin(name);
   await waitForHome();
+}
+
+/** Sets the clock to the idle timeout of a tablet that was last used at 10:00. */
+export async function lockIdleTablet(server) {
+  await server.setCurrentTime(buildTestInstant("10:03"));
+  await screen.findByText("Who is using the tablet?");
 }

@@ -21,6 +21,7 @@ import { useSession, useToday } from "./useSession";
 interface Scope {
   /** The prefix of the keys in `Runtime.retainedInputs`. */
   path: string;
+  today: string;
   isOwnerStored: boolean;
   runtime: Runtime;
 }
@@ -33,7 +34,7 @@ export function InputRetentionProvider({ children }: { children: ReactNode }): R
   const today = useToday();
   const runtime = useRuntime();
   const scope = useMemo(
-    () => (sharedDeviceGroupId === undefined ? null : { path: `${id}/${today}`, isOwnerStored: false, runtime }),
+    () => (sharedDeviceGroupId === undefined ? null : { path: id, today, isOwnerStored: false, runtime }),
     [id, sharedDeviceGroupId, today, runtime],
   );
   return <ScopeContext value={scope}>{children}</ScopeContext>;
@@ -64,7 +65,9 @@ export function useRetainedValue<Value>(
 ): void {
   const scope = use(ScopeContext);
   const route = use(NavigationRouteContext);
-  const key = scope && name !== null ? JSON.stringify([scope.path, route?.name, route?.params, name]) : null;
+  // A device that wakes on a later day can update `today` before it locks.
+  const [mountDate] = useState(scope?.today);
+  const key = scope && name !== null ? JSON.stringify([scope.path, mountDate, route?.name, route?.params, name]) : null;
 
   const retainChangedValue = useEffectEvent((baseValue: Value) => {
     const isLocked = scope?.runtime.authStore.getState().session === null;

@@ -1,6 +1,7 @@
+import { DAY_MS, MINUTE_MS } from "@nidelle/contracts";
 import { TEST_START_INSTANT, TEST_TIMEZONE } from "@nidelle/dev/testing/constants";
 import { QueryClient, QueryClientProvider } from "@tanstack/react-query";
-import { render, screen } from "@testing-library/react-native";
+import { act, render, screen } from "@testing-library/react-native";
 import { useForm } from "react-hook-form";
 import { I18nextProvider } from "react-i18next";
 import { View } from "react-native";
@@ -24,9 +25,7 @@ const SESSION = {
 const SHEET_PROPS = { title: "Remove the arrival", subjectId: "first-event" };
 
 /** Its store has no session, so every unmount is a lock. */
-function loadLockedRuntime() {
-  const currentTime = new Date(TEST_START_INSTANT);
-  const clock = { getCurrentTime: () => currentTime };
+function loadLockedRuntime(clock = { getCurrentTime: () => new Date(TEST_START_INSTANT) }) {
   return loadRuntime({
     adapters: { ...createDeviceAdapters(), ...createAccountAdapters(), KeyboardAvoidingView: View, clock },
   });
@@ -61,6 +60,8 @@ function renderSheet(runtime, props) {
   );
 }
 
+afterEach(() => jest.useRealTimers());
+
 it.each([
   ["restores a FormSheet's values in the same sheet", {}, "Wrong day"],
   ["copies no value to a FormSheet with another title", { title: "Remove the break" }, ""],
@@ -74,4 +75,18 @@ it.each([
   renderSheet(runtime, { ...SHEET_PROPS, ...changedProps });
 
   expect(screen.getByLabelText("Reason")).toHaveDisplayValue(expectedReason);
+});
+
+it("restores nothing on the next day when the date changes before the lock", async () => {
+  const runtime = await loadLockedRuntime({ getCurrentTime: () => new Date() });
+  jest.useFakeTimers({ now: new Date(TEST_START_INSTANT) });
+  renderSheet(runtime, SHEET_PROPS);
+  await fillField("Reason", "Wrong day");
+
+  jest.setSystemTime(Date.now() + DAY_MS);
+  act(() => jest.advanceTimersByTime(MINUTE_MS));
+  screen.unmount();
+  renderSheet(runtime, SHEET_PROPS);
+
+  expect(screen.getByLabelText("Reason")).toHaveDisplayValue("");
 });

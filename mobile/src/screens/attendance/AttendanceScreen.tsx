@@ -86,6 +86,7 @@ export function AttendanceScreen({ route }: ScreenProps<"Attendance">): ReactEle
     <BulkActions
       selectedEntries={groupEntries.filter((entry) => checkedIds.includes(entry.id))}
       onSelectAll={selectAllChildren}
+      onClearSelection={() => setCheckedIds([])}
       onFinish={() => setCheckedIds(null)}
     />
   );

@@ -39,6 +39,7 @@ function ResultList({ results }: { results: ChildResult[] }): ReactElement {
 interface BulkActionsProps {
   selectedEntries: RosterEntry[];
   onSelectAll(): void;
+  onClearSelection(): void;
   onFinish(): void;
 }
 
@@ -46,7 +47,12 @@ interface BulkActionsProps {
  * Records a transfer for the selected children who are present, or an arrival for the other selected children.
  * One child's failure does not affect the others.
  */
-export function BulkActions({ selectedEntries, onSelectAll, onFinish }: BulkActionsProps): ReactElement {
+export function BulkActions({
+  selectedEntries,
+  onSelectAll,
+  onClearSelection,
+  onFinish,
+}: BulkActionsProps): ReactElement {
   const { t } = useTranslation(["attendance", "common"]);
   const timeSelection = useTimeSelection(useToday(), "selectedChildren");
   const { recording, cancellation } = useGroupRecording();
@@ -56,7 +62,12 @@ export function BulkActions({ selectedEntries, onSelectAll, onFinish }: BulkActi
   const arrivalEntries = selectedEntries.filter((entry) => !entry.attendance.isPresent);
 
   function recordEvents(entries: RosterEntry[], details: EventDetails): void {
-    runAction(() => recording.mutate({ entries, details: { ...details, at: timeSelection.at } }));
+    runAction(() => {
+      recording.mutate({ entries, details: { ...details, at: timeSelection.at } });
+      // A shared device that locks while the results are displayed must not retain the submitted inputs.
+      onClearSelection();
+      timeSelection.setTime(null);
+    });
   }
 
   return (

@@ -47,10 +47,12 @@ export function EventRecorder({ child, date }: { child: AttendanceSubject; date:
   const { t } = useTranslation(["attendance", "common"]);
   const isPastDay = date < useToday();
   const hasSeveralRooms = useSession().facility.type !== "home";
-  const { time, at, setTime } = useTimeSelection(date, child.id);
+  // A retained time is not restored once another event is recorded.
+  const subjectId = `${child.id}/${child.events.length}`;
+  const { time, at, setTime } = useTimeSelection(date, subjectId);
   const { isBlocked, runAction } = useDoubleTapGuard();
   const [reason, setReason] = useState("");
-  const [isTimeRequested, setIsTimeRequested] = useRetainedState(`isTimeRequested/${child.id}/${date}`, false);
+  const [isTimeRequested, setIsTimeRequested] = useRetainedState(`isTimeRequested/${subjectId}/${date}`, false);
   const [activeSheet, setActiveSheet] = useState<"pickup" | "transfer" | null>(null);
 
   const recording = useUndoableRecording(child);

@@ -42,7 +42,9 @@ export function DoseDialog({ medication, lastAuthorizedDate, initialInstant, onC
   const [initialMedication] = useState(medication);
   // During the submission, `medication` includes the new dose, which would be displayed as too soon after itself.
   const [submittedMedication, setSubmittedMedication] = useState<Medication | null>(null);
-  const [timing, setTiming] = useRetainedState(`doseTiming/${medication.id}`, {
+  // Identifies this dose, so that its retained inputs are not restored for another dose of the medication.
+  const subjectId = [medication.id, initialMedication.lastDoseAt, initialInstant].join("/");
+  const [timing, setTiming] = useRetainedState(`doseTiming/${subjectId}`, {
     isBackdated: lastAuthorizedDate !== null || initialInstant !== undefined,
     date: initialInstant ? getLocalDate(initialInstant, timezone) : (lastAuthorizedDate ?? today),
     time: initialInstant ? getLocalTime(initialInstant, timezone) : null,
@@ -75,7 +77,7 @@ export function DoseDialog({ medication, lastAuthorizedDate, initialInstant, onC
 
   return (
     <ConfirmDialog
-      subjectId={medication.id}
+      subjectId={subjectId}
       question={t("dose.question")}
       consequence={t("dose.consequence")}
       confirmLabel={t(isOffline ? "dose.confirmOffline" : "dose.confirm")}

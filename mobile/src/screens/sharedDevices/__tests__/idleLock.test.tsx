@@ -1,5 +1,5 @@
 import { createPresentChild } from "@nidelle/dev/testing/attendanceFixtures";
-import { buildTestInstant, createEnrolledChild } from "@nidelle/dev/testing/fixtures";
+import { createEnrolledChild } from "@nidelle/dev/testing/fixtures";
 import { createAllergy, createFlaggedPlate } from "@nidelle/dev/testing/mealFixtures";
 import { createSignedMedication, createTreatment } from "@nidelle/dev/testing/medicationFixtures";
 import { createFamilyConversation } from "@nidelle/dev/testing/messageFixtures";
@@ -17,7 +17,7 @@ import {
 } from "../../../../jest/interactions";
 import { openFamilyThread } from "../../../../jest/messages";
 import { setUpTestServer } from "../../../../jest/server";
-import { launchLockedTablet, unlockTablet } from "../../../../jest/sharedDevice";
+import { launchLockedTablet, lockIdleTablet, unlockTablet } from "../../../../jest/sharedDevice";
 
 const NOTE_LABEL = "Remark (optional)";
 const INGREDIENTS_LABEL = "I checked the ingredients of this plate";
@@ -28,11 +28,6 @@ async function openDocumentForm() {
   await unlockTablet("Camille Roy");
   await openMenuEntry("Documents");
   await pressButton("Add a document");
-}
-
-async function lockIdleTablet() {
-  await server.setCurrentTime(buildTestInstant("10:03"));
-  await screen.findByText("Who is using the tablet?");
 }
 
 async function openDoseDialog(userName, medicationName) {
@@ -96,7 +91,7 @@ describe("the idle lock", () => {
     await openDoseDialog("Camille Roy", "Tempra");
     await fillField(NOTE_LABEL, "With juice");
 
-    await lockIdleTablet();
+    await lockIdleTablet(server);
     await openDoseDialog(userName, medicationName);
 
     expect(await screen.findByLabelText(NOTE_LABEL)).toHaveDisplayValue(expectedNote);
@@ -107,7 +102,7 @@ describe("the idle lock", () => {
     await openRegisterForm();
     await fillField("First day", "2027-03-01");
 
-    await lockIdleTablet();
+    await lockIdleTablet(server);
     await openRegisterForm();
 
     expect(await screen.findByLabelText("First day")).toHaveDisplayValue("2027-03-01");
@@ -119,7 +114,7 @@ describe("the idle lock", () => {
     await setSwitch("It was given earlier", true);
     await fillField("Time", "09:40");
 
-    await lockIdleTablet();
+    await lockIdleTablet(server);
     await openDoseDialog("Camille Roy", "Tempra");
 
     expect(await screen.findByLabelText("Time")).toHaveDisplayValue("09:40");
@@ -131,7 +126,7 @@ describe("the idle lock", () => {
     await pressButton("Record at another time");
     await fillField("Time", "09:40");
 
-    await lockIdleTablet();
+    await lockIdleTablet(server);
     await openChildPage();
 
     expect(await screen.findByLabelText("Time")).toHaveDisplayValue("09:40");
@@ -143,7 +138,7 @@ describe("the idle lock", () => {
     await pressButton(/^Arrival · 8:00/);
     await fillField("Corrected time", "07:45");
 
-    await lockIdleTablet();
+    await lockIdleTablet(server);
     await openChildPage();
     await pressButton(/^Arrival · 8:00/);
 
@@ -156,7 +151,7 @@ describe("the idle lock", () => {
     await pressButton("Select");
     await pressElement("checkbox", /^Léa Tremblay/);
 
-    await lockIdleTablet();
+    await lockIdleTablet(server);
     await openAttendance();
 
     expect(await screen.findByRole("checkbox", { name: /^Léa Tremblay/, checked: true })).toBeOnTheScreen();
@@ -165,7 +160,7 @@ describe("the idle lock", () => {
   it("restores the ingredient confirmation of a plate", async () => {
     await confirmPlateIngredients();
 
-    await lockIdleTablet();
+    await lockIdleTablet(server);
     await openPlateDialog();
 
     await waitForSwitchValue(INGREDIENTS_LABEL, true);
@@ -173,7 +168,7 @@ describe("the idle lock", () => {
 
   it("discards the ingredient confirmation of a plate whose allergies changed", async () => {
     const { managerClient, child } = await confirmPlateIngredients();
-    await lockIdleTablet();
+    await lockIdleTablet(server);
 
     await createAllergy(managerClient, child.id, { allergen: "kiwi" });
     await unlockTablet("Camille Roy");
@@ -190,7 +185,7 @@ describe("the idle lock", () => {
     await openFamilyThread();
     await pressElement("checkbox", "Urgent");
 
-    await lockIdleTablet();
+    await lockIdleTablet(server);
     await unlockTablet("Camille Roy");
     await openFamilyThread();
 
@@ -203,7 +198,7 @@ describe("the idle lock", () => {
     await pressButton("Take a photo");
     await pressElement("checkbox", "Léa Tremblay");
 
-    await lockIdleTablet();
+    await lockIdleTablet(server);
     await openAttachmentSheet();
 
     expect(await screen.findByRole("checkbox", { name: "Léa Tremblay", checked: true })).toBeOnTheScreen();
@@ -218,7 +213,7 @@ describe("the idle lock", () => {
     await screen.findByText(PICKED_PHOTO.fileName);
     await fillField("Title", "First aid card");
 
-    await lockIdleTablet();
+    await lockIdleTablet(server);
     await openDocumentForm();
     await screen.findByText(PICKED_PHOTO.fileName);
     await pressButton("Save");
