@@ -42,6 +42,18 @@ export async function listTopLevelBoxes(file: FileHandle): Promise<Box[]> {
   return listBoxes(file, { start: 0, end: (await file.stat()).size }, MAX_TOP_LEVEL_BOX_COUNT);
 }
 
+/** A reader locates the mfra box from its size, which the last 4 bytes of a fragmented file repeat. */
+export async function findRandomAccessBox(file: FileHandle): Promise<Box | null> {
+  const end = (await file.stat()).size;
+  const { buffer: sizeField } = await file.read({ buffer: Buffer.alloc(4), position: end - 4 });
+  const offset = end - sizeField.readUInt32BE(0);
+  if (offset < 0) {
+    return null;
+  }
+  const { buffer: header } = await file.read({ buffer: Buffer.alloc(HEADER_BYTES), position: offset });
+  return header.toString("latin1", 4) === "mfra" ? { type: "mfra", start: offset + HEADER_BYTES, end } : null;
+}
+
 export function listChildBoxes(file: FileHandle, parent: Box): Promise<Box[]> {
   return listBoxes(file, parent, MAX_CHILD_BOX_COUNT);
 }

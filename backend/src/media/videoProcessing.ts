@@ -1,6 +1,6 @@
 // Call these functions through runVideoTask: mediabunny indexes all of a video's samples without yielding to the event loop.
 
-import { open, type FileHandle } from "node:fs/promises";
+import { open, stat, type FileHandle } from "node:fs/promises";
 import {
   Conversion,
   FilePathSource,
@@ -15,6 +15,7 @@ import {
 import { DomainError } from "../domainError";
 import { findTrimRange, type TimeRange } from "./editList";
 import { listTopLevelBoxes, type Box } from "./mp4Boxes";
+import { assertIndexWithinLimit, assertPacketsWithinLimits } from "./videoLimits";
 
 const MEDIA_BOX_TYPES = ["moov", "moof", "mdat"];
 /** By default, mediabunny buffers 8 MiB of input and up to 32 MiB of output for each video. */
@@ -49,7 +50,11 @@ function createFileTarget(file: FileHandle): StreamTarget {
   return new StreamTarget(stream, { chunked: true, chunkSize: BUFFER_BYTES });
 }
 
-async function remuxPrimaryTracks(input: Input, outputPath: string, trimRange: TimeRange | null): Promise<void> {
+async function remuxPrimaryTracks(
+  input: Input,
+  { inputPath, outputPath }: RemuxRequest,
+  trimRange: TimeRange | null,
+): Promise<void> {
   const outputFile = await open(outputPath, "w");
   const output = new Output({
     format: new Mp4OutputFormat({ fastStart: false }),
@@ -70,6 +75,10 @@ async function remuxPrimaryTracks(input: Input, outputPath: string, trimRange: T
     if (unsupportedTrack) {
       const { track, reason } = unsupportedTrack;
       throw new DomainError("MEDIA_TYPE_UNSUPPORTED", `The ${track.type} track cannot be copied: reason=${reason}`);
+    }
+    const fileBytes = (await stat(inputPath)).size;
+    for (const track of conversion.utilizedTracks) {
+      await assertPacketsWithinLimits(track, fileBytes);
     }
     await conversion.execute();
   } catch (error) {
@@ -95,8 +104,9 @@ async function runWithVideo<Result>(
   try {
     const boxes = await listTopLevelBoxes(file);
     await assertNotTruncated(file, boxes);
+    await assertIndexWithinLimit(file, boxes);
     const movie = boxes.find(({ type }) => type === "moov");
-    const videoTrack = await input.getPrimaryVideoTrack();
+    const videoTrack = movie && (await input.getPrimaryVideoTrack());
     if (!movie || !videoTrack) {
       throw new DomainError("MEDIA_CORRUPT", "The file has no video track");
     }
@@ -122,14 +132,15 @@ export function hasHiddenFrames(inputPath: string): Promise<boolean> {
  * tracks, which hold the location, are not copied, nor are the frames that an edit list hides. The creation time is.
  * Returns the duration in seconds.
  */
-export function sanitizeVideo({ inputPath, outputPath, durationLimitSeconds }: RemuxRequest): Promise<number> {
+export function sanitizeVideo(request: RemuxRequest): Promise<number> {
+  const { inputPath, durationLimitSeconds } = request;
   return runWithVideo(inputPath, async (input, trimRange) => {
     const durationSeconds = trimRange ? trimRange.end - trimRange.start : await input.computeDuration();
     if (durationSeconds >= durationLimitSeconds) {
       const message = `durationSeconds=${durationSeconds} must be under ${durationLimitSeconds}`;
       throw new DomainError("VIDEO_TOO_LONG", message);
     }
-    await remuxPrimaryTracks(input, outputPath, trimRange);
+    await remuxPrimaryTracks(input, request, trimRange);
     return durationSeconds;
   });
 }

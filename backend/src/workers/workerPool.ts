@@ -14,14 +14,14 @@ const THREAD_COUNT = Math.min(Math.max(availableParallelism() - 1, 2), 4);
 const TASK_TIMEOUT_MS = 60_000;
 const IDLE_THREAD_TIMEOUT_MS = 5 * 60_000;
 const MAX_HEAP_MB = 512;
-/** Buffers are outside the heap limit, so the growth of the whole process during a task is limited too. */
-const MAX_PROCESS_GROWTH_BYTES = 1024 ** 3;
 const MEMORY_POLL_INTERVAL_MS = 100;
 
 interface PoolOptions {
   /** The base name of the threads' entry point, in this directory. */
   entryName: string;
   maxYoungGenerationMb: number;
+  /** Buffers are outside the heap limit. This limits the growth of the whole process during a task, whatever its cause. */
+  maxProcessGrowthBytes: number;
 }
 
 /** A FacilityContext satisfies it. */
@@ -76,6 +76,7 @@ function isOutOfMemoryError(error: unknown): boolean {
 /** The pool replaces the thread of a task that exceeds a limit. */
 async function runWithLimits<Result>(
   pool: Piscina,
+  { maxProcessGrowthBytes }: PoolOptions,
   request: TaskRequest,
   { timeoutMs = TASK_TIMEOUT_MS, movedFiles = [] }: TaskOptions,
 ): Promise<TaskOutcome<Result>> {
@@ -84,7 +85,7 @@ async function runWithLimits<Result>(
     buffer instanceof ArrayBuffer && buffer.byteLength === byteLength ? buffer : [],
   );
   const abortController = new AbortController();
-  const maxRssBytes = process.memoryUsage.rss() + MAX_PROCESS_GROWTH_BYTES;
+  const maxRssBytes = process.memoryUsage.rss() + maxProcessGrowthBytes;
   const deadlineTimer = setTimeout(() => abortController.abort(`timeoutMs=${timeoutMs}`), timeoutMs);
   const memoryTimer = setInterval(() => {
     if (process.memoryUsage.rss() > maxRssBytes) {
@@ -120,7 +121,9 @@ function createTaskRunner<Tasks extends TaskTable>(poolOptions: PoolOptions): Ta
       throw new Error(`Task name=${name} must not run in a transaction, which holds a connection and row locks`);
     }
     const outcome = await limitFacilityTasks(facility.id, () =>
-      limitThreads(() => runWithLimits<Result>((pool ??= createPool(poolOptions)), { name, input }, options)),
+      limitThreads(() =>
+        runWithLimits<Result>((pool ??= createPool(poolOptions)), poolOptions, { name, input }, options),
+      ),
     );
     if ("error" in outcome) {
       throw new DomainError(outcome.error.code, outcome.error.message, outcome.error.details);
@@ -134,11 +137,14 @@ export const runWorkerTask = createTaskRunner<DocumentTasks>({
   // V8 collects a thread's garbage on every core, at normal priority, which delays requests. Four times the default size
   // makes these collections two to four times rarer.
   maxYoungGenerationMb: 192,
+  maxProcessGrowthBytes: 1024 ** 3,
 });
 
 /** Videos have their own pool, so that no PDF waits for them and their threads load no PDF library. */
 export const runVideoTask = createTaskRunner<VideoTasks>({
   entryName: "videoWorkerTasks",
   // Only a collection frees the buffers that a remux has copied, so a small size lowers the peak memory.
-  maxYoungGenerationMb: 6,
+  maxYoungGenerationMb: 3,
+  // videoLimits.ts bounds a remux's buffers, so any large growth would come from other work.
+  maxProcessGrowthBytes: Infinity,
 });
