@@ -14,6 +14,7 @@ export interface Worksheet {
 /** DEFLATE expands its input about 1,000 times at most, which bounds the output between two size checks. */
 const COMPRESSED_CHUNK_BYTES = 4096;
 const MAX_GRID_CELL_COUNT = 3_000_000;
+export const MAX_TEXT_LENGTH = 20_000_000;
 const ALPHABET = "ABCDEFGHIJKLMNOPQRSTUVWXYZ";
 const ROW_OR_CELL_TAG_PATTERN = /<(?:\w+:)?(?:row|c)\s[^<>]*>/g;
 const NUMBERED_ROW_PREFIX = "<row r=";
@@ -109,6 +110,16 @@ function formatCell(value: unknown): string {
   return value instanceof Date ? value.toISOString().slice(0, "YYYY-MM-DD".length) : String(value ?? "");
 }
 
+/** Any number of cells can refer to one shared string, so the unpacked size does not bound their text. */
+function assertTextWithinLimit(worksheets: Worksheet[]): void {
+  const textLength = sumValues(worksheets, ({ rows }) =>
+    sumValues(rows, (cells) => sumValues(cells, (cell) => cell.length)),
+  );
+  if (textLength > MAX_TEXT_LENGTH) {
+    throw new DomainError("PAYLOAD_TOO_LARGE", `textLength=${textLength} exceeds maximum=${MAX_TEXT_LENGTH}`);
+  }
+}
+
 /** Reads every worksheet of an XLSX file as text. A date cell becomes `YYYY-MM-DD`. */
 export async function readWorkbook(content: Buffer): Promise<Worksheet[]> {
   try {
@@ -122,7 +133,9 @@ export async function readWorkbook(content: Buffer): Promise<Worksheet[]> {
       xmlEntries.map(([name, xml]) => [name, Buffer.from(convertErrorCellsToText(xml))]),
     );
     const sheets = await readExcelFile(Buffer.from(zipSync(xmlByName, { level: 0 })));
-    return sheets.map(({ sheet, data }) => ({ name: sheet, rows: data.map((row) => row.map(formatCell)) }));
+    const worksheets = sheets.map(({ sheet, data }) => ({ name: sheet, rows: data.map((row) => row.map(formatCell)) }));
+    assertTextWithinLimit(worksheets);
+    return worksheets;
   } catch (error) {
     throw error instanceof DomainError
       ? error

@@ -1,6 +1,7 @@
 import { buildWorkbook } from "@nidelle/dev/testing/importFixtures";
+import { unzipSync, zipSync } from "fflate";
 import { expect, it } from "vitest";
-import { readWorkbook } from "../../src/imports/workbook";
+import { MAX_TEXT_LENGTH, readWorkbook } from "../../src/imports/workbook";
 
 const VALUE_CELL = '<c r="B3" t="inlineStr"><is><t>Zoé</t></is></c>';
 const ROWS_XML =
@@ -18,4 +19,13 @@ it.each([
   const [{ rows }] = await readWorkbook(buildWorkbook({ Enfants: rowsXml }));
 
   expect(rows.map((cells) => cells.join(""))).toEqual(["", "", "Zoé"]);
+});
+
+it("refuses cells whose shared strings total more than MAX_TEXT_LENGTH", async () => {
+  const sharedString = "a".repeat(MAX_TEXT_LENGTH / 1000);
+  const rowsXml = Array.from({ length: 1001 }, (_, index) => `<row><c r="A${index + 1}" t="s"><v>0</v></c></row>`);
+  const entries = unzipSync(buildWorkbook({ Enfants: rowsXml.join("") }));
+  entries["xl/sharedStrings.xml"] = Buffer.from(`<sst><si><t>${sharedString}</t></si></sst>`);
+
+  await expect(readWorkbook(Buffer.from(zipSync(entries)))).rejects.toMatchObject({ code: "PAYLOAD_TOO_LARGE" });
 });
