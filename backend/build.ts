@@ -5,7 +5,13 @@ import packageJson from "./package.json";
 const externalPackages = Object.keys(packageJson.dependencies).filter((name) => name !== "@nidelle/contracts");
 
 await build({
-  entryPoints: ["src/server.ts", "src/cli/*.ts", "src/workers/workerTasks.ts", "src/workers/videoWorkerTasks.ts"],
+  entryPoints: [
+    "src/server.ts",
+    "src/cli/*.ts",
+    "src/workers/taskProcess.ts",
+    "src/workers/workerTasks.ts",
+    "src/workers/videoWorkerTasks.ts",
+  ],
   outdir: "dist",
   bundle: true,
   platform: "node",

@@ -13,6 +13,18 @@ export interface TaskRequest {
 
 export type TaskOutcome<Result> = { result: Result } | { error: ErrorBody };
 
+export interface TaskOptions {
+  timeoutMs?: number;
+  /** Parts of the input that move to the thread instead of being copied. The caller cannot read them afterwards. */
+  movedFiles?: Uint8Array[];
+}
+
+export type TaskExecutor = (request: TaskRequest, options: TaskOptions) => Promise<TaskOutcome<unknown>>;
+
+export function buildLimitOutcome({ name }: TaskRequest, limit: string): TaskOutcome<never> {
+  return { error: { code: "PAYLOAD_TOO_LARGE", message: `Task name=${name} exceeded ${limit}` } };
+}
+
 /** Returns a DomainError as a value, because the clone of a thrown error has neither its class nor its code. */
 export async function executeTask(tasks: TaskTable, { name, input }: TaskRequest): Promise<TaskOutcome<unknown>> {
   const task = tasks[name];

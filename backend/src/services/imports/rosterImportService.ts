@@ -37,19 +37,14 @@ interface PreparedImport {
 
 type ChildRow = RosterImportRow & { childId: string };
 
-/** Consumes `content`. `context` must have no transaction. */
+/** `context` must have no transaction. */
 export function readRoster(
   context: ServiceContext,
   content: Buffer,
   options: RosterImportOptions,
 ): Promise<ParsedRoster> {
   const { facility, today } = context;
-  return runWorkerTask(
-    context,
-    "parseRoster",
-    { content, context: { facility, today }, options },
-    { movedFiles: [content] },
-  );
+  return runWorkerTask(context, "parseRoster", { content, context: { facility, today }, options });
 }
 
 async function prepareImport(
