@@ -1,9 +1,12 @@
 import { ParseSpeeds, PDFDocument, PDFName, PDFRef, type PDFPage } from "@cantoo/pdf-lib";
 import sharp from "sharp";
+import { DomainError } from "../domainError";
 import { PAPER_SIZES } from "./drawPdf";
 import { PdfCanvas } from "./pdfCanvas";
 import type { PdfContext } from "./pdfContent";
 
+/** For an upload. The time that pdf-lib takes to append pages is quadratic in their count. */
+export const MAX_PAGE_COUNT = 5000;
 const PHOTO_MARGIN_PT = 24;
 // A worker thread has no other work to yield to.
 const LOAD_OPTIONS = { updateMetadata: false, preserveXFA: true, parseSpeed: ParseSpeeds.Fastest };
@@ -45,13 +48,22 @@ export async function updatePdf(
     : Buffer.concat([bytes, await pdf.saveIncremental(snapshot, SAVE_OPTIONS)]);
 }
 
-/** False for a file that is corrupt, has no page, or needs a password. */
-export async function isReadablePdf(bytes: Uint8Array): Promise<boolean> {
+/** Returns 0 for a file that is corrupt or needs a password. */
+async function countPages(bytes: Uint8Array): Promise<number> {
   try {
-    return (await openPdf(bytes)).pdf.getPages().length > 0;
+    return (await openPdf(bytes)).pdf.getPages().length;
   } catch {
-    return false;
+    return 0;
   }
+}
+
+/** False for a file that is corrupt, has no page, or needs a password. Throws above MAX_PAGE_COUNT. */
+export async function isReadablePdf(bytes: Uint8Array): Promise<boolean> {
+  const pageCount = await countPages(bytes);
+  if (pageCount > MAX_PAGE_COUNT) {
+    throw new DomainError("PAYLOAD_TOO_LARGE", `pageCount=${pageCount} exceeds maximum=${MAX_PAGE_COUNT}`);
+  }
+  return pageCount > 0;
 }
 
 /** Returns the appended pages. */
