@@ -43,7 +43,7 @@ async function repeatMerge(context: ServiceContext, event: JournalEvent): Promis
   const children = await childRepository.listChildrenById(context.db, [childId, duplicateChildId], context.today);
   if (children.length === 1 && children[0]?.id === duplicateChildId) {
     const message = `Child id=${duplicateChildId} was merged into child id=${childId}, which the backup lacks`;
-    throw new DomainError("VALIDATION_FAILED", `${message}: check its medications, authorizations and agreements`);
+    throw new DomainError("VALIDATION_FAILED", `${message}: a manager must check its whole record`);
   }
   await mergeChildren(context, childId, { duplicateChildId, removedPersonIds: [] });
 }
