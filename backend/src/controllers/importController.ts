@@ -1,3 +1,4 @@
+import { readFile } from "node:fs/promises";
 import { importEndpoints } from "@nidelle/contracts";
 import { runWriteTransaction } from "../middleware/requestContext";
 import { receiveRosterFile } from "../middleware/rosterUpload";
@@ -9,9 +10,10 @@ import type { Controllers } from "./controller";
 
 export const importController: Controllers<typeof importEndpoints> = {
   importRoster: async (context, { query: { dryRun, ...options } }, { request, response }) => {
-    const content = await receiveRosterFile(request, response);
-    const fileHash = dryRun ? undefined : computeSha256(content);
-    const roster = await rosterImportService.readRoster(context, content, options);
+    const { roster, fileHash } = await receiveRosterFile(request, response, async (filePath) => ({
+      roster: await rosterImportService.readRoster(context, filePath, options),
+      fileHash: dryRun ? undefined : computeSha256(await readFile(filePath)),
+    }));
     if (dryRun) {
       response.status(200);
       return rosterImportService.previewImport(context, roster, options);

@@ -1,13 +1,12 @@
 import { createHash } from "node:crypto";
 import { createReadStream } from "node:fs";
-import { mkdtemp, rm } from "node:fs/promises";
-import { tmpdir } from "node:os";
-import path from "node:path";
 import { MAX_MEDIA_BYTES, MAX_TAGGED_CHILD_COUNT } from "@nidelle/contracts";
 import type { Request, Response } from "express";
 import multer from "multer";
 import { DomainError } from "../domainError";
 import { buildSizeLimitError, type ReceivedUpload } from "../media/uploadProcessing";
+import { runInTemporaryDirectory } from "../utils/temporaryDirectory";
+import { convertMultipartError } from "./multipartErrors";
 
 const MULTIPART_LIMITS = {
   // The parser can reject a file whose size equals the limit. processUpload applies the exact limit of each kind.
@@ -17,21 +16,15 @@ const MULTIPART_LIMITS = {
   fieldSize: 4096,
 };
 
-function convertMultipartError(error: unknown): unknown {
-  if (error instanceof multer.MulterError && error.code === "LIMIT_FILE_SIZE") {
-    return buildSizeLimitError("video");
-  }
-  const isSystemError = error instanceof Error && "syscall" in error;
-  return isSystemError ? error : new DomainError("VALIDATION_FAILED", `Invalid multipart body: ${String(error)}`);
-}
-
 function parseMultipartBody(request: Request, response: Response, directory: string): Promise<void> {
   const parseBody = multer({ dest: directory, limits: MULTIPART_LIMITS, defParamCharset: "utf8" }).fields([
     { name: "file", maxCount: 1 },
     { name: "thumbnail", maxCount: 1 },
   ]);
   return new Promise((resolve, reject) => {
-    parseBody(request, response, (error?: unknown) => (error ? reject(convertMultipartError(error)) : resolve()));
+    parseBody(request, response, (error?: unknown) =>
+      error ? reject(convertMultipartError(error, buildSizeLimitError("video"))) : resolve(),
+    );
   });
 }
 
@@ -51,25 +44,22 @@ async function computeFileSha256(filePath: string): Promise<string> {
  * Streams the multipart files to a temporary directory, sets `request.body` to the text fields, and runs `operation`.
  * The directory is removed when `operation` settles.
  */
-export async function receiveUpload<Result>(
+export function receiveUpload<Result>(
   request: Request,
   response: Response,
   operation: (upload: ReceivedUpload) => Promise<Result>,
 ): Promise<Result> {
-  const directory = await mkdtemp(path.join(tmpdir(), "nidelle-upload-"));
-  try {
+  return runInTemporaryDirectory("upload", async (directory) => {
     await parseMultipartBody(request, response, directory);
     const file = findFilePart(request, "file");
     if (!file) {
       throw new DomainError("VALIDATION_FAILED", "The body must be multipart/form-data with a part named file");
     }
-    return await operation({
+    return operation({
       filePath: file.path,
       originalName: file.originalname,
       sha256: await computeFileSha256(file.path),
       thumbnailPath: findFilePart(request, "thumbnail")?.path ?? null,
     });
-  } finally {
-    await rm(directory, { recursive: true, force: true });
-  }
+  });
 }

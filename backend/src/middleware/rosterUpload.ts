@@ -3,22 +3,34 @@ import { MAX_ROSTER_FILE_BYTES } from "@nidelle/contracts";
 import type { Request, Response } from "express";
 import multer from "multer";
 import { DomainError } from "../domainError";
+import { runInTemporaryDirectory } from "../utils/temporaryDirectory";
+import { convertMultipartError } from "./multipartErrors";
 
-const parseMultipartBody = promisify(
-  multer({ limits: { fileSize: MAX_ROSTER_FILE_BYTES, files: 1, fields: 0 } }).single("file"),
-);
+const MULTIPART_LIMITS = { fileSize: MAX_ROSTER_FILE_BYTES, files: 1, fields: 0 };
 
-/** Returns the bytes of the multipart part named `file`. They are held in memory, and never stored. */
-export async function receiveRosterFile(request: Request, response: Response): Promise<Buffer> {
+/** Returns the path of the part named `file`. */
+async function parseMultipartBody(request: Request, response: Response, directory: string): Promise<string> {
   try {
-    await parseMultipartBody(request, response);
+    await promisify(multer({ dest: directory, limits: MULTIPART_LIMITS }).single("file"))(request, response);
   } catch (error) {
-    throw error instanceof multer.MulterError && error.code === "LIMIT_FILE_SIZE"
-      ? new DomainError("PAYLOAD_TOO_LARGE", `file exceeds maxBytes=${MAX_ROSTER_FILE_BYTES}`)
-      : new DomainError("VALIDATION_FAILED", `Invalid multipart body: ${String(error)}`);
+    throw convertMultipartError(
+      error,
+      new DomainError("PAYLOAD_TOO_LARGE", `file exceeds maxBytes=${MAX_ROSTER_FILE_BYTES}`),
+    );
   }
   if (!request.file) {
     throw new DomainError("VALIDATION_FAILED", "The body must be multipart/form-data with a part named file");
   }
-  return request.file.buffer;
+  return request.file.path;
+}
+
+/** Streams the multipart part named `file` to a temporary file, which is removed when `operation` settles. */
+export function receiveRosterFile<Result>(
+  request: Request,
+  response: Response,
+  operation: (filePath: string) => Promise<Result>,
+): Promise<Result> {
+  return runInTemporaryDirectory("roster", async (directory) =>
+    operation(await parseMultipartBody(request, response, directory)),
+  );
 }

@@ -1,10 +1,10 @@
 // A thread's heap limit does not contain every failure: V8 aborts the whole process when one large allocation exceeds
-// it. An uploaded file decides what its parser allocates, so the parser's thread runs in a child process.
+// it. Threads also share the process's garbage collector threads. Each document thread therefore has its own process.
 
 import { fork, type ChildProcess } from "node:child_process";
 import { once } from "node:events";
 import { resolveEntryPoint } from "./entryPoints";
-import { buildLimitOutcome, type TaskOptions, type TaskOutcome, type TaskRequest } from "./taskProtocol";
+import { buildLimitOutcome, type TaskExecutor, type TaskOutcome, type TaskRequest } from "./taskProtocol";
 import { IDLE_TIMEOUT_MS } from "./threadPool";
 
 export interface ProcessRequest {
@@ -17,39 +17,14 @@ export type ProcessReply = { outcome: TaskOutcome<unknown> } | { unexpectedError
 /** V8 raises the first three at a failed allocation, and the kernel's OOM killer sends SIGKILL. */
 const OUT_OF_MEMORY_SIGNALS = ["SIGABRT", "SIGTRAP", "SIGILL", "SIGKILL"];
 
-const timersByIdleProcess = new Map<ChildProcess, NodeJS.Timeout>();
-
-function removeIdleProcess(childProcess: ChildProcess): void {
-  clearTimeout(timersByIdleProcess.get(childProcess));
-  timersByIdleProcess.delete(childProcess);
-}
-
-function stopProcess(childProcess: ChildProcess): void {
-  removeIdleProcess(childProcess);
-  childProcess.kill("SIGKILL");
-}
+/** By default, V8 collects garbage and compiles on every core, which delays the server's requests. */
+const SINGLE_CORE_FLAGS = ["--single-threaded-gc", "--v8-pool-size=1"];
 
 async function startProcess(): Promise<ChildProcess> {
   const { filename, execArgv } = resolveEntryPoint("taskProcess");
-  const childProcess = fork(filename, { execArgv, serialization: "advanced" });
-  childProcess.once("exit", () => removeIdleProcess(childProcess));
+  const childProcess = fork(filename, { execArgv: [...execArgv, ...SINGLE_CORE_FLAGS], serialization: "advanced" });
   await once(childProcess, "spawn");
   return childProcess;
-}
-
-async function acquireProcess(): Promise<ChildProcess> {
-  const childProcess = [...timersByIdleProcess.keys()].at(-1) ?? (await startProcess());
-  removeIdleProcess(childProcess);
-  childProcess.ref();
-  childProcess.channel?.ref();
-  return childProcess;
-}
-
-/** An idle process does not delay the exit. */
-function releaseProcess(childProcess: ChildProcess): void {
-  childProcess.unref();
-  childProcess.channel?.unref();
-  timersByIdleProcess.set(childProcess, setTimeout(stopProcess, IDLE_TIMEOUT_MS, childProcess).unref());
 }
 
 function sendRequest(childProcess: ChildProcess, message: ProcessRequest): Promise<ProcessReply> {
@@ -75,22 +50,52 @@ function isReusableAfter(outcome: TaskOutcome<unknown>): boolean {
 }
 
 /** A process runs one task at a time, so its failure affects no other task. The caller limits the concurrency. */
-export async function runInChildProcess(
-  request: TaskRequest,
-  { timeoutMs }: TaskOptions,
-): Promise<TaskOutcome<unknown>> {
-  const childProcess = await acquireProcess();
-  const reply = await sendRequest(childProcess, { request, timeoutMs }).catch((unexpectedError: unknown) => ({
-    unexpectedError,
-  }));
-  if ("unexpectedError" in reply) {
-    stopProcess(childProcess);
-    throw reply.unexpectedError;
+export function createProcessExecutor(): TaskExecutor {
+  const timersByIdleProcess = new Map<ChildProcess, NodeJS.Timeout>();
+
+  function removeIdleProcess(childProcess: ChildProcess): void {
+    clearTimeout(timersByIdleProcess.get(childProcess));
+    timersByIdleProcess.delete(childProcess);
   }
-  if (isReusableAfter(reply.outcome)) {
-    releaseProcess(childProcess);
-  } else {
-    stopProcess(childProcess);
+
+  function stopProcess(childProcess: ChildProcess): void {
+    removeIdleProcess(childProcess);
+    childProcess.kill("SIGKILL");
   }
-  return reply.outcome;
+
+  async function acquireProcess(): Promise<ChildProcess> {
+    const idleProcess = [...timersByIdleProcess.keys()].at(-1);
+    if (!idleProcess) {
+      const childProcess = await startProcess();
+      return childProcess.once("exit", () => removeIdleProcess(childProcess));
+    }
+    removeIdleProcess(idleProcess);
+    idleProcess.ref();
+    idleProcess.channel?.ref();
+    return idleProcess;
+  }
+
+  /** An idle process does not delay the exit. */
+  function releaseProcess(childProcess: ChildProcess): void {
+    childProcess.unref();
+    childProcess.channel?.unref();
+    timersByIdleProcess.set(childProcess, setTimeout(stopProcess, IDLE_TIMEOUT_MS, childProcess).unref());
+  }
+
+  return async function runInChildProcess(request, { timeoutMs }) {
+    const childProcess = await acquireProcess();
+    const reply = await sendRequest(childProcess, { request, timeoutMs }).catch((unexpectedError: unknown) => ({
+      unexpectedError,
+    }));
+    if ("unexpectedError" in reply) {
+      stopProcess(childProcess);
+      throw reply.unexpectedError;
+    }
+    if (isReusableAfter(reply.outcome)) {
+      releaseProcess(childProcess);
+    } else {
+      stopProcess(childProcess);
+    }
+    return reply.outcome;
+  };
 }

@@ -15,8 +15,6 @@ export type TaskOutcome<Result> = { result: Result } | { error: ErrorBody };
 
 export interface TaskOptions {
   timeoutMs?: number;
-  /** Parts of the input that move to the thread instead of being copied. The caller cannot read them afterwards. */
-  movedFiles?: Uint8Array[];
 }
 
 export type TaskExecutor = (request: TaskRequest, options: TaskOptions) => Promise<TaskOutcome<unknown>>;

@@ -20,9 +20,7 @@ interface PoolOptions {
 
 export const DOCUMENT_POOL_OPTIONS: PoolOptions = {
   entryName: "workerTasks",
-  // V8 collects a thread's garbage on every core, at normal priority, which delays requests. Four times the default size
-  // makes these collections two to four times rarer.
-  maxYoungGenerationMb: 192,
+  maxYoungGenerationMb: 48,
   maxProcessGrowthBytes: 1024 ** 3,
 };
 
@@ -58,12 +56,8 @@ function isOutOfMemoryError(error: unknown): boolean {
 export function createThreadExecutor(poolOptions: PoolOptions): TaskExecutor {
   let pool: Piscina | undefined;
 
-  return async function runInThread(request, { timeoutMs = TASK_TIMEOUT_MS, movedFiles = [] }) {
+  return async function runInThread(request, { timeoutMs = TASK_TIMEOUT_MS }) {
     pool ??= createPool(poolOptions);
-    // A small Buffer shares its ArrayBuffer with others, so it is copied.
-    const transferList = movedFiles.flatMap(({ buffer, byteLength }) =>
-      buffer instanceof ArrayBuffer && buffer.byteLength === byteLength ? buffer : [],
-    );
     const abortController = new AbortController();
     const maxRssBytes = process.memoryUsage.rss() + poolOptions.maxProcessGrowthBytes;
     const deadlineTimer = setTimeout(() => abortController.abort(`timeoutMs=${timeoutMs}`), timeoutMs);
@@ -74,7 +68,7 @@ export function createThreadExecutor(poolOptions: PoolOptions): TaskExecutor {
     }, MEMORY_POLL_INTERVAL_MS);
 
     try {
-      return await pool.run(request, { signal: abortController.signal, transferList });
+      return await pool.run(request, { signal: abortController.signal });
     } catch (error) {
       const limit = isOutOfMemoryError(error) ? `maxHeapMb=${MAX_HEAP_MB}` : abortController.signal.reason;
       if (limit) {

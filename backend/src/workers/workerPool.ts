@@ -1,18 +1,11 @@
 import pLimit from "p-limit";
 import { DomainError } from "../domainError";
 import { createKeyedLimit } from "../utils/createKeyedLimit";
-import { runInChildProcess } from "./processPool";
+import { createProcessExecutor } from "./processPool";
 import type { TaskExecutor, TaskOptions, TaskTable } from "./taskProtocol";
-import { createThreadExecutor, DOCUMENT_POOL_OPTIONS, THREAD_COUNT, VIDEO_POOL_OPTIONS } from "./threadPool";
+import { createThreadExecutor, THREAD_COUNT, VIDEO_POOL_OPTIONS } from "./threadPool";
 import type { VideoTasks } from "./videoWorkerTasks";
 import type { DocumentTasks } from "./workerTasks";
-
-/** The tasks that parse an uploaded PDF or spreadsheet. They run in a child process. */
-const UPLOAD_PARSING_TASK_NAMES: string[] = [
-  "isReadablePdf",
-  "renderSignedPdf",
-  "parseRoster",
-] satisfies (keyof DocumentTasks)[];
 
 /** A FacilityContext satisfies it. */
 export interface TaskContext {
@@ -55,13 +48,7 @@ function createTaskRunner<Tasks extends TaskTable>(executeRequest: TaskExecutor)
   };
 }
 
-const runInDocumentThread = createThreadExecutor(DOCUMENT_POOL_OPTIONS);
-
-export const runWorkerTask = createTaskRunner<DocumentTasks>((request, options) =>
-  UPLOAD_PARSING_TASK_NAMES.includes(request.name)
-    ? runInChildProcess(request, options)
-    : runInDocumentThread(request, options),
-);
+export const runWorkerTask = createTaskRunner<DocumentTasks>(createProcessExecutor());
 
 /** Videos have their own pool, so that no PDF waits for them and their threads load no PDF library. */
 export const runVideoTask = createTaskRunner<VideoTasks>(createThreadExecutor(VIDEO_POOL_OPTIONS));

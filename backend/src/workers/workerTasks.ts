@@ -1,6 +1,7 @@
 // The entry point of the threads of runWorkerTask.
 
-import { readFile } from "node:fs/promises";
+import { readFileSync } from "node:fs";
+import { readFile, writeFile } from "node:fs/promises";
 import type { RosterImportOptions, SignatureStrokes } from "@nidelle/contracts";
 import { parseRoster, type ParserContext } from "../imports/parseRoster";
 import { drawPortraitPdf } from "../pdf/development/drawPortraitPdf";
@@ -26,10 +27,12 @@ const TASKS = {
   convertPhotoToPdf: ({ origin, photo }: { origin: PdfOrigin; photo: Uint8Array }) =>
     convertPhotoToPdf(buildPdfContext(origin), photo),
   isReadablePdf: async (filePath: string) => isReadablePdf(await readFile(filePath)),
-  mergePdfs,
+  async mergePdfs({ inputPaths, outputPath }: { inputPaths: string[]; outputPath: string }) {
+    await writeFile(outputPath, await mergePdfs(inputPaths.map((inputPath) => readFileSync(inputPath))));
+  },
   encodeSpreadsheet,
-  parseRoster: (input: { content: Uint8Array; context: ParserContext; options: RosterImportOptions }) =>
-    parseRoster(Buffer.from(input.content), input.context, input.options),
+  parseRoster: async (input: { filePath: string; context: ParserContext; options: RosterImportOptions }) =>
+    parseRoster(await readFile(input.filePath), input.context, input.options),
 };
 
 export type DocumentTasks = typeof TASKS;

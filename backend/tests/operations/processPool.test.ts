@@ -1,20 +1,10 @@
-import { fork } from "node:child_process";
+import { subscribe, unsubscribe } from "node:diagnostics_channel";
 import { once } from "node:events";
-import { afterEach, expect, it, vi } from "vitest";
-import { runInChildProcess } from "../../src/workers/processPool";
-import { runWorkerTask } from "../../src/workers/workerPool";
-
-vi.mock("node:child_process", async (importOriginal) => {
-  const original = await importOriginal();
-  return { ...original, fork: vi.fn(original.fork) };
-});
+import { expect, it, onTestFinished } from "vitest";
+import { createProcessExecutor } from "../../src/workers/processPool";
 
 const REQUEST = { name: "isReadablePdf", input: import.meta.filename };
 const OUTCOME = { result: false };
-
-function listProcesses() {
-  return vi.mocked(fork).mock.results.map(({ value }) => value);
-}
 
 async function killProcess(childProcess) {
   childProcess.ref();
@@ -23,50 +13,58 @@ async function killProcess(childProcess) {
   }
 }
 
-afterEach(async () => {
-  await Promise.all(listProcesses().map(killProcess));
-  vi.mocked(fork).mockClear();
-});
-
-it.each(["isReadablePdf", "renderSignedPdf", "parseRoster"])("runs %s in a child process", async (name) => {
-  const context = { facility: { id: "first" }, db: { isTransaction: false } };
-
-  const task = runWorkerTask(context, name, null, { timeoutMs: 0 });
-
-  await Promise.allSettled([task]);
-  expect(listProcesses()).toHaveLength(1);
-});
+/** Returns a new executor, and the list of the processes that it starts. */
+function createObservedExecutor() {
+  const processes = [];
+  function recordProcess(message) {
+    processes.push(message.process);
+  }
+  subscribe("child_process", recordProcess);
+  onTestFinished(async () => {
+    unsubscribe("child_process", recordProcess);
+    await Promise.all(processes.map(killProcess));
+  });
+  return { runTask: createProcessExecutor(), processes };
+}
 
 it("fails only the task whose process is killed", async () => {
-  const tasks = [runInChildProcess(REQUEST, {}), runInChildProcess(REQUEST, {})];
+  const { runTask, processes } = createObservedExecutor();
+  const tasks = [runTask(REQUEST, {}), runTask(REQUEST, {})];
 
-  listProcesses()[0].kill("SIGKILL");
+  processes[0].kill("SIGKILL");
 
   expect(await Promise.all(tasks)).toMatchObject([{ error: { code: "PAYLOAD_TOO_LARGE" } }, OUTCOME]);
 });
 
 it("reuses an idle process", async () => {
-  await runInChildProcess(REQUEST, {});
-  await runInChildProcess(REQUEST, {});
+  const { runTask, processes } = createObservedExecutor();
 
-  expect(listProcesses()).toHaveLength(1);
+  await runTask(REQUEST, {});
+  await runTask(REQUEST, {});
+
+  expect(processes).toHaveLength(1);
 });
 
 it("replaces an idle process that has exited", async () => {
-  await runInChildProcess(REQUEST, {});
-  await killProcess(listProcesses()[0]);
+  const { runTask, processes } = createObservedExecutor();
+  await runTask(REQUEST, {});
 
-  expect(await runInChildProcess(REQUEST, {})).toEqual(OUTCOME);
+  await killProcess(processes[0]);
+
+  expect(await runTask(REQUEST, {})).toEqual(OUTCOME);
 });
 
 it("finishes a task after SIGTERM", async () => {
-  await runInChildProcess(REQUEST, {});
+  const { runTask, processes } = createObservedExecutor();
+  await runTask(REQUEST, {});
 
-  listProcesses()[0].kill("SIGTERM");
+  processes[0].kill("SIGTERM");
 
-  expect(await runInChildProcess(REQUEST, {})).toEqual(OUTCOME);
+  expect(await runTask(REQUEST, {})).toEqual(OUTCOME);
 });
 
 it("rejects with a task's unexpected error", async () => {
-  await expect(runInChildProcess({ name: "unknown", input: null }, {})).rejects.toThrow("has no task name=unknown");
+  const { runTask } = createObservedExecutor();
+
+  await expect(runTask({ name: "unknown", input: null }, {})).rejects.toThrow("has no task name=unknown");
 });

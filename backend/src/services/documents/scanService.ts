@@ -26,11 +26,7 @@ export async function createScan(context: ServiceContext, { id, pageMediaIds }: 
     return getMedia(context, id);
   }
 
-  const pages: Uint8Array[] = [];
-  for (const mediaId of pageMediaIds) {
-    pages.push(await convertPage(context, mediaId));
-  }
-  const bytes = await mergePdfFiles(context, pages);
+  const bytes = await mergePdfFiles(context, pageMediaIds, (mediaId) => convertPage(context, mediaId));
   const storageKey = generateStorageKey(context);
   await fileStorage.writeFile(storageKey, Readable.from(bytes));
   await mediaRepository.insertMedia(db, {

@@ -40,11 +40,11 @@ type ChildRow = RosterImportRow & { childId: string };
 /** `context` must have no transaction. */
 export function readRoster(
   context: ServiceContext,
-  content: Buffer,
+  filePath: string,
   options: RosterImportOptions,
 ): Promise<ParsedRoster> {
   const { facility, today } = context;
-  return runWorkerTask(context, "parseRoster", { content, context: { facility, today }, options });
+  return runWorkerTask(context, "parseRoster", { filePath, context: { facility, today }, options });
 }
 
 async function prepareImport(

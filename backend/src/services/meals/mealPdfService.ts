@@ -59,9 +59,7 @@ export async function renderAllergyPosters(context: ServiceContext): Promise<Buf
   if (posters.length === 0) {
     return renderPdf(context, buildAllergyPosterPdfContent(context, today));
   }
-  const files: Buffer[] = [];
-  for (const poster of posters) {
-    files.push(await renderPdf(context, buildAllergyPosterPdfContent(context, today, poster)));
-  }
-  return mergePdfFiles(context, files);
+  return mergePdfFiles(context, posters, (poster) =>
+    renderPdf(context, buildAllergyPosterPdfContent(context, today, poster)),
+  );
 }

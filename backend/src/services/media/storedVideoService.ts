@@ -2,8 +2,7 @@
 // TRIM_VIDEO_JOB for each of its videos.
 
 import { createReadStream, createWriteStream } from "node:fs";
-import { mkdtemp, rm, stat } from "node:fs/promises";
-import { tmpdir } from "node:os";
+import { stat } from "node:fs/promises";
 import path from "node:path";
 import { pipeline } from "node:stream/promises";
 import { VIDEO_DURATION_LIMIT_SECONDS } from "@nidelle/contracts";
@@ -13,6 +12,7 @@ import * as facilityRepository from "../../repositories/facility/facilityReposit
 import * as mediaRepository from "../../repositories/media/mediaRepository";
 import type { MediaRecord } from "../../repositories/media/mediaRepository";
 import * as archiveRepository from "../../repositories/privacy/archiveRepository";
+import { runInTemporaryDirectory } from "../../utils/temporaryDirectory";
 import { runVideoTask } from "../../workers/workerPool";
 import { buildFacilityContext, runInTransaction, type FacilityContext, type SystemContext } from "../serviceContext";
 import { enqueueFileDeletion, generateStorageKey } from "./mediaFileService";
@@ -54,16 +54,14 @@ export async function trimStoredVideo(context: SystemContext, payload: unknown):
   }
 
   const facility = await facilityRepository.getFacility(context.db, facilityId);
-  const directory = await mkdtemp(path.join(tmpdir(), "nidelle-video-"));
+  const facilityContext = buildFacilityContext(context, facility);
   try {
-    await removeHiddenFrames(buildFacilityContext(context, facility), media, directory);
+    await runInTemporaryDirectory("video", (directory) => removeHiddenFrames(facilityContext, media, directory));
   } catch (error) {
     if (!(error instanceof DomainError && error.code === "VIDEO_EDIT_UNSUPPORTED")) {
       throw error;
     }
     context.logger.warn({ facilityId, mediaId }, "The hidden frames of a stored video cannot be removed");
     await mediaRepository.markHiddenFrames(context.db, mediaId);
-  } finally {
-    await rm(directory, { recursive: true, force: true });
   }
 }

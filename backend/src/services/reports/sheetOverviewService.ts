@@ -96,18 +96,16 @@ export async function mergeSheets(context: ServiceContext, { from, to, ...filter
   const daysByChildId = groupItems(await listChildDays(context, { ...period, childIds }), ({ childId }) => childId);
   const mediaIds = sheets.map(({ document }) => document.fileMediaId);
   const readFile = await createFileReader(context, mediaIds);
-  const files: Buffer[] = [];
-  for (const { id: childId, document, header, payments, hasStaleHeader } of sheets) {
-    if (hasStaleHeader) {
+  const mergedPdf = await mergePdfFiles(context, sheets, async (sheet) => {
+    const { id: childId, document, header, payments } = sheet;
+    if (sheet.hasStaleHeader) {
       const attendance = buildSheetAttendance(context, period, daysByChildId.get(childId) ?? []);
       const content = { childId, ...period, ...attendance, header, payments };
-      files.push(await renderPdf(context, buildAttendanceSheetPdfContent(context, content)));
-    } else {
-      await waitForStoredPdf(context, document);
-      files.push(await readFile(document.fileMediaId));
+      return renderPdf(context, buildAttendanceSheetPdfContent(context, content));
     }
-  }
-  const mergedPdf = await mergePdfFiles(context, files);
+    await waitForStoredPdf(context, document);
+    return readFile(document.fileMediaId);
+  });
   await recordAuditEvent(context, {
     action: "attendance_sheets.downloaded",
     recordId: context.facility.id,
