@@ -1,12 +1,12 @@
 import { createHash } from "node:crypto";
 import { createReadStream } from "node:fs";
 import { MAX_MEDIA_BYTES, MAX_TAGGED_CHILD_COUNT } from "@nidelle/contracts";
-import type { Request, Response } from "express";
+import type { Request, RequestHandler, Response } from "express";
 import multer from "multer";
 import { DomainError } from "../domainError";
 import { buildSizeLimitError, type ReceivedUpload } from "../media/uploadProcessing";
 import { runInTemporaryDirectory } from "../utils/temporaryDirectory";
-import { convertMultipartError } from "./multipartErrors";
+import { parseMultipartBody } from "./multipartBody";
 
 const MULTIPART_LIMITS = {
   // The parser can reject a file whose size equals the limit. processUpload applies the exact limit of each kind.
@@ -16,16 +16,11 @@ const MULTIPART_LIMITS = {
   fieldSize: 4096,
 };
 
-function parseMultipartBody(request: Request, response: Response, directory: string): Promise<void> {
-  const parseBody = multer({ dest: directory, limits: MULTIPART_LIMITS, defParamCharset: "utf8" }).fields([
+function createParser(directory: string): RequestHandler {
+  return multer({ dest: directory, limits: MULTIPART_LIMITS, defParamCharset: "utf8" }).fields([
     { name: "file", maxCount: 1 },
     { name: "thumbnail", maxCount: 1 },
   ]);
-  return new Promise((resolve, reject) => {
-    parseBody(request, response, (error?: unknown) =>
-      error ? reject(convertMultipartError(error, buildSizeLimitError("video"))) : resolve(),
-    );
-  });
 }
 
 function findFilePart({ files }: Request, fieldName: string): Express.Multer.File | undefined {
@@ -50,7 +45,7 @@ export function receiveUpload<Result>(
   operation: (upload: ReceivedUpload) => Promise<Result>,
 ): Promise<Result> {
   return runInTemporaryDirectory("upload", async (directory) => {
-    await parseMultipartBody(request, response, directory);
+    await parseMultipartBody(request, response, createParser(directory), buildSizeLimitError("video"));
     const file = findFilePart(request, "file");
     if (!file) {
       throw new DomainError("VALIDATION_FAILED", "The body must be multipart/form-data with a part named file");
