@@ -1,6 +1,7 @@
 import type { ResourceName } from "@nidelle/contracts";
-import { QueryCache, QueryClient } from "@tanstack/react-query";
-import { hasErrorCode, isRetryableError } from "./requestError";
+import { QueryClient } from "@tanstack/react-query";
+import { createQueryCache } from "./cache/queryCache";
+import { isRetryableError } from "./requestError";
 
 /** Identifies the schema of a query's data, which a later version of the app checks when it restores the query. */
 export interface QuerySource {
@@ -27,14 +28,7 @@ const STALE_TIME_MS = 30_000;
 
 export function createQueryClient(): QueryClient {
   return new QueryClient({
-    queryCache: new QueryCache({
-      onError(error, query) {
-        // A failed refetch retains the previous data, which must not outlive the user's access to it.
-        if (hasErrorCode(error, "NOT_FOUND") || hasErrorCode(error, "FORBIDDEN")) {
-          query.setState({ data: undefined });
-        }
-      },
-    }),
+    queryCache: createQueryCache(),
     // With networkMode "always", an offline request fails visibly instead of pausing.
     defaultOptions: {
       queries: {
