@@ -1,24 +1,26 @@
 import { fireEvent, screen, waitFor } from "@testing-library/react-native";
-import { openTab, pressButton, pressElement } from "./interactions";
+import { fireEventWhenFound, openTab, pressButton, pressElement } from "./interactions";
 
 /** Every role's Home has the bell, in both languages. It is displayed before Home's data. */
 export function waitForHome() {
   return screen.findByRole("button", { name: /^Notifications(,|$)/ });
 }
 
-/** Resolves with the task's row. Opens the full list when the task is not among those that Home displays. */
-export function findTask(name) {
-  return waitFor(() => {
-    const overflowButton = screen.queryByLabelText(/^\d+ (more tasks?|autres? tâches?)$/);
-    if (overflowButton && screen.queryAllByRole("button", { name }).length === 0) {
-      fireEvent.press(overflowButton);
-    }
-    return screen.getAllByRole("button", { name }).at(-1);
-  });
+/** Opens the full list when the task is not among those that Home displays. */
+function getTaskRow(name) {
+  const overflowButton = screen.queryByLabelText(/^\d+ (more tasks?|autres? tâches?)$/);
+  if (overflowButton && screen.queryAllByRole("button", { name }).length === 0) {
+    fireEvent.press(overflowButton);
+  }
+  return screen.getAllByRole("button", { name }).at(-1);
 }
 
-export async function openTask(name) {
-  fireEvent.press(await findTask(name));
+export function findTask(name) {
+  return waitFor(() => getTaskRow(name));
+}
+
+export function openTask(name) {
+  return fireEventWhenFound(() => getTaskRow(name), "press");
 }
 
 /** Presses the child's tile or card. A manager's Home has rooms, so it uses the Attendance tab. */

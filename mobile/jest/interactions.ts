@@ -1,8 +1,16 @@
 import { act, fireEvent, screen, waitFor } from "@testing-library/react-native";
 
+/**
+ * Retries `getElement`, and fires the event in the tick where it succeeds. After `await findBy…`, a response can have
+ * unmounted the element, and fireEvent then does nothing.
+ */
+export function fireEventWhenFound(getElement, eventName, ...eventArguments) {
+  return waitFor(() => void fireEvent(getElement(), eventName, ...eventArguments));
+}
+
 /** Waits for an enabled element whose label or text matches `name`, then presses it. */
-export async function pressElement(role, name) {
-  fireEvent.press(await screen.findByRole(role, { name, disabled: false }));
+export function pressElement(role, name) {
+  return fireEventWhenFound(() => screen.getByRole(role, { name, disabled: false }), "press");
 }
 
 export function pressButton(name) {
@@ -10,16 +18,18 @@ export function pressButton(name) {
 }
 
 /** Both presses precede the next render, as in a fast double tap. */
-export async function pressButtonTwice(name) {
-  const button = await screen.findByRole("button", { name, disabled: false });
-  act(() => {
-    fireEvent.press(button);
-    fireEvent.press(button);
+export function pressButtonTwice(name) {
+  return waitFor(() => {
+    const button = screen.getByRole("button", { name, disabled: false });
+    act(() => {
+      fireEvent.press(button);
+      fireEvent.press(button);
+    });
   });
 }
 
-export async function fillField(label, value) {
-  fireEvent.changeText(await screen.findByLabelText(label), value);
+export function fillField(label, value) {
+  return fireEventWhenFound(() => screen.getByLabelText(label), "changeText", value);
 }
 
 /** The native component's prop is `value` on iOS, and `on` on Android. */
@@ -30,18 +40,18 @@ export function waitForSwitchValue(name, expectedValue) {
   });
 }
 
-export async function setSwitch(name, value) {
-  fireEvent(await screen.findByLabelText(name), "valueChange", value);
+export function setSwitch(name, value) {
+  return fireEventWhenFound(() => screen.getByLabelText(name), "valueChange", value);
 }
 
-export async function openTab(name) {
-  fireEvent.press(await screen.findByLabelText(new RegExp(`^(${name} tab|Onglet ${name})`)));
+export function openTab(name) {
+  return fireEventWhenFound(() => screen.getByLabelText(new RegExp(`^(${name} tab|Onglet ${name})`)), "press");
 }
 
 /** Opens a destination or a page by its English label, through the search of More. */
 export async function openMenuEntry(name) {
   await openTab("More");
-  fireEvent.changeText(await screen.findByPlaceholderText("Find a page"), name);
+  await fireEventWhenFound(() => screen.getByPlaceholderText("Find a page"), "changeText", name);
   await pressButton(name);
 }
 

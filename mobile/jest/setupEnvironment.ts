@@ -17,7 +17,8 @@ jest.mock("@shopify/flash-list/dist/recyclerview/utils/measureLayout", () => ({
 }));
 
 globalThis.WebSocket = WebSocket;
-configure({ asyncUtilTimeout: 20_000 });
+// The first PDF of a run also waits for its worker process to start and compile.
+configure({ asyncUtilTimeout: 40_000 });
 
 // Responses and socket frames of the real server arrive between steps, so they cannot be wrapped in act().
 const logError = console.error;

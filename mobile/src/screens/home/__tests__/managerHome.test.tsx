@@ -9,10 +9,10 @@ import { createChild, createEnrolledChild, createFacility, createGroup } from "@
 import { runMissingChildJob } from "@nidelle/dev/testing/notificationFixtures";
 import { createAccidentReport } from "@nidelle/dev/testing/paperworkFixtures";
 import { createPastVisit, createSentSheet, createTrackedChild } from "@nidelle/dev/testing/reportFixtures";
-import { fireEvent, screen } from "@testing-library/react-native";
+import { screen } from "@testing-library/react-native";
 import { launchSignedInApp } from "../../../../jest/device";
 import { findChildTile } from "../../../../jest/home";
-import { openTab, pressButton } from "../../../../jest/interactions";
+import { fireEventWhenFound, openTab, pressButton } from "../../../../jest/interactions";
 import { setUpTestServer } from "../../../../jest/server";
 
 const server = setUpTestServer();
@@ -127,9 +127,9 @@ describe("search", () => {
   ])("opens %s", async (_description, searchText, resultName, expectedText) => {
     await launchSignedInApp(server, (await createEnrolledChild(server)).manager);
     await pressButton("Search");
-    fireEvent.changeText(await screen.findByPlaceholderText("Child, parent or page"), searchText);
+    await fireEventWhenFound(() => screen.getByPlaceholderText("Child, parent or page"), "changeText", searchText);
 
-    fireEvent.press((await screen.findAllByRole("button", { name: resultName }))[0]);
+    await fireEventWhenFound(() => screen.getAllByRole("button", { name: resultName })[0], "press");
 
     expect(await screen.findByText(expectedText)).toBeOnTheScreen();
   });

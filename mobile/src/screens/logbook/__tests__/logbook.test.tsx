@@ -13,9 +13,16 @@ import {
   removeLogbookSection,
   setLogbookOptions,
 } from "@nidelle/dev/testing/logbookFixtures";
-import { fireEvent, screen, waitFor } from "@testing-library/react-native";
+import { screen, waitFor } from "@testing-library/react-native";
 import { launchApp, launchSignedInApp, restartApp } from "../../../../jest/device";
-import { fillField, openTab, pressButton, pressElement, waitUntilAbsent } from "../../../../jest/interactions";
+import {
+  fillField,
+  fireEventWhenFound,
+  openTab,
+  pressButton,
+  pressElement,
+  waitUntilAbsent,
+} from "../../../../jest/interactions";
 import { openLogbook } from "../../../../jest/logbook";
 import { waitForPersistedTexts } from "../../../../jest/queryCache";
 import { setUpTestServer } from "../../../../jest/server";
@@ -181,7 +188,7 @@ describe("a note on a nap that a colleague ends in the meantime", () => {
     const nap = await createLogbookItem(managerClient, { childId: child.id, sectionName: "Nap" });
     const device = await launchSignedInApp(server, educator);
     await openTab("Logbook");
-    fireEvent(await screen.findByLabelText(/^Nap, Léa Tremblay, Asleep/), "longPress");
+    await fireEventWhenFound(() => screen.getByLabelText(/^Nap, Léa Tremblay, Asleep/), "longPress");
     await pressButton("Edit, Nap");
     await fillField("Details for the family (optional)", "Coughed");
     const endAt = buildTestInstant("09:55");

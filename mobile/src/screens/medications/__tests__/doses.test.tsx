@@ -10,9 +10,16 @@ import {
   sendMedicationUpdate,
 } from "@nidelle/dev/testing/medicationFixtures";
 import { createAccidentReport } from "@nidelle/dev/testing/paperworkFixtures";
-import { fireEvent, screen, waitFor } from "@testing-library/react-native";
+import { screen, waitFor } from "@testing-library/react-native";
 import { launchSignedInApp, restartApp } from "../../../../jest/device";
-import { fillField, openMenuEntry, pressButton, pressElement, setSwitch } from "../../../../jest/interactions";
+import {
+  fillField,
+  fireEventWhenFound,
+  openMenuEntry,
+  pressButton,
+  pressElement,
+  setSwitch,
+} from "../../../../jest/interactions";
 import { openMedicationRecord } from "../../../../jest/medications";
 import { waitForPersistedTexts } from "../../../../jest/queryCache";
 import { setUpTestServer } from "../../../../jest/server";
@@ -193,7 +200,7 @@ describe("doses", () => {
     await server.setCurrentTime(buildTestInstant("08:00", "2027-03-11"));
     await launchSignedInApp(server, educator);
     await openMenuEntry("Medications");
-    fireEvent.press(await screen.findByText("Finished"));
+    await fireEventWhenFound(() => screen.getByText("Finished"), "press");
     await pressButton(/Acétaminophène · 5 ml/);
 
     await pressButton("Record a dose already given");

@@ -14,11 +14,11 @@ import {
   markConversationRead,
   sendMessage,
 } from "@nidelle/dev/testing/messageFixtures";
-import { fireEvent, screen, waitFor } from "@testing-library/react-native";
+import { screen, waitFor } from "@testing-library/react-native";
 import { setAirplaneMode } from "../../../../jest/airplaneMode";
 import { launchSignedInApp, restartApp } from "../../../../jest/device";
 import { openChild, openTask } from "../../../../jest/home";
-import { fillField, openTab, pressButton, pressElement } from "../../../../jest/interactions";
+import { fillField, fireEventWhenFound, openTab, pressButton, pressElement } from "../../../../jest/interactions";
 import { openFamilyThread, submitMessage } from "../../../../jest/messages";
 import { waitForPersistedTexts } from "../../../../jest/queryCache";
 import { setUpTestServer } from "../../../../jest/server";
@@ -29,7 +29,7 @@ const OVERFLOWING_MESSAGE_COUNT = 40;
 const server = setUpTestServer();
 
 async function scrollMessageList(offset) {
-  fireEvent.scroll(await screen.findByTestId("message-list"), {
+  await fireEventWhenFound(() => screen.getByTestId("message-list"), "scroll", {
     nativeEvent: { contentOffset: { x: 0, y: offset }, contentSize: {}, layoutMeasurement: {} },
   });
 }
