@@ -38,6 +38,15 @@ export async function markEntryReplayed(db: DatabaseClient, { storageKey, id, ki
     ON CONFLICT (storage_key) DO UPDATE SET id = excluded.id, data = NULL`);
 }
 
+/**
+ * The deletion of a record deletes its entry's file only if the entry has a row. The row's id differs from the file's,
+ * so the next run attempts the entry again.
+ */
+export async function markEntryFailed(db: DatabaseClient, { storageKey, kind }: JournalEntry): Promise<void> {
+  await db.executeStatement(sql`
+    INSERT INTO journal_entries (storage_key, kind) VALUES (${storageKey}, ${kind}) ON CONFLICT DO NOTHING`);
+}
+
 /** The new start entry distinguishes the new journal from the lost one, which earlier backups need. */
 export async function restartJournal(db: DatabaseClient): Promise<void> {
   await db.executeStatement(sql`DELETE FROM journal_entries`);

@@ -56,6 +56,7 @@ export function restoreRestriction(
     INSERT INTO pickup_restrictions (id, facility_id, child_id, user_id, name, note)
     SELECT saved.id, children.facility_id, child_id, (SELECT id FROM users WHERE id = saved.user_id), name, note
     FROM jsonb_populate_record(NULL::pickup_restrictions, ${row}) AS saved JOIN children ON children.id = child_id
+    WHERE children.erased_at IS NULL
     ON CONFLICT (id) DO UPDATE SET user_id = excluded.user_id, name = excluded.name, note = excluded.note
     RETURNING facility_id, child_id, user_id`);
 }
@@ -68,6 +69,7 @@ export function restoreAllergy(
     INSERT INTO allergies (id, facility_id, child_id, allergen, severity, action, is_removal_requested)
     SELECT saved.id, children.facility_id, child_id, allergen, severity, action, is_removal_requested
     FROM jsonb_populate_record(NULL::allergies, ${row}) AS saved JOIN children ON children.id = child_id
+    WHERE children.erased_at IS NULL
     ON CONFLICT (id) DO UPDATE SET allergen = excluded.allergen, severity = excluded.severity,
       action = excluded.action, is_removal_requested = excluded.is_removal_requested
     RETURNING facility_id, child_id`);

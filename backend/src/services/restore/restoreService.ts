@@ -50,9 +50,10 @@ export async function completeRestore(context: SystemContext): Promise<RestoreRe
         throw error;
       }
       if (error.code === "NOT_FOUND") {
-        // The record was created after the backup, so no erasure would ever delete this file.
+        // The record was created after the backup or was erased, so no erasure would ever delete this file.
         await context.fileStorage.deleteFile(entry.storageKey);
       } else {
+        await journalRepository.markEntryFailed(context.db, entry);
         failures.push(`${entry.kind}: ${error.message}`);
       }
     }

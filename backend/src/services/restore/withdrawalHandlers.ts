@@ -26,6 +26,7 @@ import { deleteMedia } from "../media/mediaService";
 import * as illnessReportService from "../medications/illnessReportService";
 import { deleteCall } from "../notices/familyContactService";
 import { decidePickup, withdrawNotice } from "../notices/familyNoticeService";
+import { getChildRetention } from "../privacy/erasureService";
 import * as roomSettingsService from "../rooms/roomSettingsService";
 import type { ServiceContext } from "../serviceContext";
 import type { EventHandler, JournalEvent } from "./journalEvent";
@@ -55,6 +56,9 @@ async function assertGroupsRestored({ db }: ServiceContext, recordId: string, gr
 /** A move ends the access of the previous group's educators, and a departure also ends the family's. */
 async function restoreEnrollments(context: ServiceContext, { recordId, state }: JournalEvent): Promise<void> {
   const { enrollments, truncatedEnrollments, ...flags } = childStateSchema.parse(state);
+  if ((await getChildRetention(context, recordId)).erasedAt) {
+    throw new DomainError("NOT_FOUND", `Child id=${recordId} was erased before the entry's file was deleted`);
+  }
   const child = await lockAndGetChild(context, recordId);
   const groupIds = [...enrollments, ...truncatedEnrollments].map(({ groupId }) => groupId);
   await assertGroupsRestored(context, recordId, groupIds);
