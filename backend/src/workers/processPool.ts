@@ -14,8 +14,11 @@ export interface ProcessRequest {
 
 export type ProcessReply = { outcome: TaskOutcome<unknown> } | { unexpectedError: unknown };
 
-/** V8 raises the first three at a failed allocation, and the kernel's OOM killer sends SIGKILL. */
-const OUT_OF_MEMORY_SIGNALS = ["SIGABRT", "SIGTRAP", "SIGILL", "SIGKILL"];
+/**
+ * V8 raises these at a failed allocation. SIGKILL is an unexpected error instead, because the kernel's OOM killer also
+ * sends it when other processes have used the memory.
+ */
+const OUT_OF_MEMORY_SIGNALS = ["SIGABRT", "SIGTRAP", "SIGILL"];
 
 /** By default, V8 collects garbage and compiles on every core, which delays the server's requests. */
 const SINGLE_CORE_FLAGS = ["--single-threaded-gc", "--v8-pool-size=1"];

@@ -27,13 +27,25 @@ function createObservedExecutor() {
   return { runTask: createProcessExecutor(), processes };
 }
 
-it("fails only the task whose process is killed", async () => {
+it("fails only the task whose process is killed, with an unexpected error", async () => {
   const { runTask, processes } = createObservedExecutor();
   const tasks = [runTask(REQUEST, {}), runTask(REQUEST, {})];
 
   processes[0].kill("SIGKILL");
 
-  expect(await Promise.all(tasks)).toMatchObject([{ error: { code: "PAYLOAD_TOO_LARGE" } }, OUTCOME]);
+  expect(await Promise.allSettled(tasks)).toMatchObject([
+    { reason: { message: expect.stringContaining("exited with SIGKILL") } },
+    { value: OUTCOME },
+  ]);
+});
+
+it("refuses the input of a task whose process aborts", async () => {
+  const { runTask, processes } = createObservedExecutor();
+  const task = runTask(REQUEST, {});
+
+  processes[0].kill("SIGABRT");
+
+  expect(await task).toMatchObject({ error: { code: "PAYLOAD_TOO_LARGE" } });
 });
 
 it("reuses an idle process", async () => {
