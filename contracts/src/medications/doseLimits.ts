@@ -10,6 +10,11 @@ export function isSameAccidentDose(dose: RelatedDose, at: string): boolean {
   return dose.accidentEndAt ? startMs <= Date.parse(at) && at <= dose.accidentEndAt : false;
 }
 
+/** Returns the latest of `doses`, which are oldest first, that only an accident report names. */
+export function findPossibleDose(doses: RelatedDose[]): RelatedDose | undefined {
+  return doses.filter(({ accidentEndAt }) => accidentEndAt).at(-1);
+}
+
 /** The doses that limit a dose at `at`. */
 function listAdministeredDoses(doses: RelatedDose[], at: string): RelatedDose[] {
   return doses.filter((dose) => dose.kind !== "missed" && !isSameAccidentDose(dose, at));

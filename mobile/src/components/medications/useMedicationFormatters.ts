@@ -1,4 +1,10 @@
-import { getLocalDate, listKnownIngredients, type Medication, type MedicationStatus } from "@nidelle/contracts";
+import {
+  findPossibleDose,
+  getLocalDate,
+  listKnownIngredients,
+  type Medication,
+  type MedicationStatus,
+} from "@nidelle/contracts";
 import { useTranslation } from "react-i18next";
 import { useSession, useToday } from "../../auth/useSession";
 import { useFormatters } from "../../i18n/useFormatters";
@@ -10,6 +16,8 @@ interface MedicationFormatters {
   /** Returns the ingredients that are recognized in `name`, or an empty string. */
   formatKnownIngredients(name: string): string;
   formatLastDose(medication: Medication): string;
+  /** Returns null unless an accident report names a recent dose that the register lacks. */
+  formatPossibleDose(medication: Medication): string | null;
   formatStatus(status: MedicationStatus): string;
 }
 
@@ -40,6 +48,11 @@ export function useMedicationFormatters(): MedicationFormatters {
       : t("dose.none");
   }
 
+  function formatPossibleDose({ recentDoses }: Medication): string | null {
+    const dose = findPossibleDose(recentDoses);
+    return dose ? t("dose.unconfirmedSummary", { time: formatDoseInstant(dose.at), name: dose.byUserName }) : null;
+  }
+
   function formatStatus(status: MedicationStatus): string {
     if (status.kind === "tooSoon") {
       return t("statuses.tooSoon", { time: formatDoseInstant(status.nextAllowedAt) });
@@ -49,5 +62,12 @@ export function useMedicationFormatters(): MedicationFormatters {
       : t(`statuses.${status.kind}`);
   }
 
-  return { formatDoseInstant, formatDoseTimes, formatKnownIngredients, formatLastDose, formatStatus };
+  return {
+    formatDoseInstant,
+    formatDoseTimes,
+    formatKnownIngredients,
+    formatLastDose,
+    formatPossibleDose,
+    formatStatus,
+  };
 }

@@ -1,4 +1,5 @@
 import {
+  findPossibleDose,
   getMedicationRestriction,
   getMedicationStatus,
   getRecheckInstant,
@@ -17,13 +18,23 @@ import { useOpenIllnessReports } from "../../api/illnessReports";
 import { useScheduledMedications } from "../../api/medications";
 import { useSession, useToday } from "../../auth/useSession";
 import { type HomeTask, type HomeTasks } from "../../components/home/homeTask";
+import { useMedicationFormatters } from "../../components/medications/useMedicationFormatters";
 import { useFormatters } from "../../i18n/useFormatters";
 import { useConnectionStatus } from "../../realtime/useSocket";
 import { useAppNavigation } from "../../routing/useAppNavigation";
 import { useCurrentTime } from "../../runtime/useCurrentTime";
 import { useIllnessSummary } from "./illness/useIllnessSummary";
 
-type TaskKind = "due" | "dueOffline" | "beforeArrival" | "missed" | "renewal" | "rescueExpired" | "weight" | "held";
+type TaskKind =
+  | "due"
+  | "dueOffline"
+  | "dueAfterPossibleDose"
+  | "beforeArrival"
+  | "missed"
+  | "renewal"
+  | "rescueExpired"
+  | "weight"
+  | "held";
 
 function useTaskBuilder(): (
   medication: Medication,
@@ -48,6 +59,7 @@ function useDoseTasks(): HomeTasks {
   const navigation = useAppNavigation();
   const { timezone } = useSession().facility;
   const { formatClockTime, formatTime } = useFormatters();
+  const { formatPossibleDose } = useMedicationFormatters();
   const today = useToday();
   const currentTime = useCurrentTime();
   const isOffline = useConnectionStatus() === "offline";
@@ -58,14 +70,26 @@ function useDoseTasks(): HomeTasks {
     .sort();
   const [nextInstant] = upcomingInstants;
 
+  function formatDoseDetail(medication: Medication, time: string): string {
+    return joinDetails([formatClockTime(time), formatPossibleDose(medication)]);
+  }
+
+  function getDueKind({ recentDoses }: Medication): TaskKind {
+    // A compact row can omit the subtitle, so the title also warns.
+    if (findPossibleDose(recentDoses)) {
+      return "dueAfterPossibleDose";
+    }
+    // Offline, a dose that a colleague has given still appears due.
+    return isOffline ? "dueOffline" : "due";
+  }
+
   function buildDueTask(medication: Medication): HomeTask | null {
     const status = getMedicationStatus(medication, currentTime, timezone);
     if (status.kind !== "due" && status.kind !== "beforeArrival") {
       return null;
     }
-    // Offline, a dose that a colleague has given still appears due.
-    const kind = isOffline && status.kind === "due" ? "dueOffline" : status.kind;
-    return buildTask(medication, kind, "safety", formatClockTime(status.time));
+    const kind = status.kind === "due" ? getDueKind(medication) : status.kind;
+    return buildTask(medication, kind, "safety", formatDoseDetail(medication, status.time));
   }
 
   /** Offline, a superseded slot is still open, because only the server records it as missed. */
@@ -79,7 +103,7 @@ function useDoseTasks(): HomeTasks {
           slot.state === "unexplained" ||
           (slot.state === "open" && wasDue(slot.at) && isSlotSuperseded(slot, slots, currentTime)),
       )
-      .map(({ time }) => buildTask(medication, "missed", "now", formatClockTime(time)));
+      .map(({ time }) => buildTask(medication, "missed", "now", formatDoseDetail(medication, time)));
   }
 
   return [

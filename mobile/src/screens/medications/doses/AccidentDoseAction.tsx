@@ -1,4 +1,4 @@
-import { paperworkEndpoints, type Medication, type RelatedDose } from "@nidelle/contracts";
+import { findPossibleDose, paperworkEndpoints, type Medication, type RelatedDose } from "@nidelle/contracts";
 import { useState, type ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { useEndpointQuery } from "../../../api/useEndpoint";
@@ -40,7 +40,7 @@ function PossibleDoseNotice({ dose }: { dose: RelatedDose }): ReactElement {
 export function AccidentDoseAction({ medication }: { medication: Medication }): ReactElement {
   const { t } = useTranslation("paperwork");
   const [selectedInstant, setSelectedInstant] = useState<string | null>(null);
-  const dose = medication.recentDoses.findLast(({ accidentEndAt }) => accidentEndAt);
+  const dose = findPossibleDose(medication.recentDoses);
   return (
     <>
       {dose && (

@@ -8,14 +8,17 @@ import { useMedicationStatus } from "../../../components/medications/MedicationS
 import { useMedicationFormatters } from "../../../components/medications/useMedicationFormatters";
 import { Notice } from "../../../components/Notice";
 
-/** States the last dose, with a warning unless a dose is expected now. */
+/** States the last dose, with a warning when there is a possible dose or when no dose is expected now. */
 export function DoseStatusNotice({ medication }: { medication: Medication }): ReactElement {
   const status = useMedicationStatus(medication);
-  const { formatStatus, formatLastDose } = useMedicationFormatters();
-  const message = formatLastDose(medication);
+  const { formatStatus, formatLastDose, formatPossibleDose } = useMedicationFormatters();
+  const possibleDoseText = formatPossibleDose(medication);
+  const lastDoseText = formatLastDose(medication);
+  const message =
+    possibleDoseText && !medication.isLastDoseUnconfirmed ? `${possibleDoseText}\n${lastDoseText}` : lastDoseText;
   // useDoseWarnings reports a limit and an absence, for the time that the user chose.
   if (["due", "asNeeded", "tooSoon", "maximumReached", "childAbsent"].includes(status.kind)) {
-    return <Notice tone="primary" message={message} />;
+    return <Notice tone={possibleDoseText ? "warning" : "primary"} message={message} />;
   }
   return <Notice tone="warning" title={formatStatus(status)} message={message} />;
 }
