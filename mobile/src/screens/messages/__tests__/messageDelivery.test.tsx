@@ -43,7 +43,7 @@ describe("the default conversation", () => {
     const { guardian, educatorClient } = await createEnrolledChild(server);
     const [{ id }] = (await getSuccessBody(educatorClient.get("/default-conversations"))).items;
     const device = await launchSignedInApp(server, guardian);
-    await waitForPersistedTexts(device, [id]);
+    await waitForPersistedTexts(device, ['"/default-conversations"']);
     await setAirplaneMode(server, device, true);
 
     await openChild();

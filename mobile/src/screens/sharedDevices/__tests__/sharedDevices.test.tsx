@@ -92,7 +92,7 @@ describe("a shared tablet", () => {
     await setAirplaneMode(server, tablet.device, false);
 
     await waitFor(async () => expect(await listArrivalAuthors(tablet, tablet.otherChild)).toEqual([tablet.manager.id]));
-    expect(await listArrivalAuthors(tablet, tablet.child)).toEqual([tablet.educator.id]);
+    await waitFor(async () => expect(await listArrivalAuthors(tablet, tablet.child)).toEqual([tablet.educator.id]));
   });
 
   it("loses its cached data when revoked, but not an unsent entry", async () => {
