@@ -1,7 +1,9 @@
+import { addDays } from "@nidelle/contracts";
 import { enableTotp, postUserLogin } from "@nidelle/dev/testing/accountFixtures";
-import { TEST_PASSWORD } from "@nidelle/dev/testing/constants";
+import { TEST_DATE, TEST_PASSWORD } from "@nidelle/dev/testing/constants";
 import { generateEmail } from "@nidelle/dev/testing/defaultRecords";
 import {
+  buildTestInstant,
   createAnonymousClient,
   createChild,
   createClient,
@@ -9,8 +11,9 @@ import {
   createFacility,
   createGroup,
   getEmailedLink,
+  getSuccessBody,
 } from "@nidelle/dev/testing/fixtures";
-import { createAllergy } from "@nidelle/dev/testing/mealFixtures";
+import { createAllergy, createFlaggedPlate, createMeal, listMealPlates } from "@nidelle/dev/testing/mealFixtures";
 import { endEnrollment, eraseChild } from "@nidelle/dev/testing/privacyFixtures";
 import { describe, expect, it, onTestFinished } from "vitest";
 import { createMemoryFileStorage } from "../../../dev/server/standIns/fileStorage";
@@ -103,6 +106,40 @@ describe("with the journal", () => {
     const { failures } = await completeRestore(restoredServer);
 
     expect(failures).toEqual([expect.stringContaining(`id=${duplicate.id} was merged into child id=${child.id}`)]);
+  });
+});
+
+describe("a past meal, after a restore has repeated an allergy's change", () => {
+  /** The journal takes its time from PostgreSQL's clock, which tests do not control. */
+  async function listRestoredPlates({ manager, meal }, restoredServer, changedAt) {
+    await server.queryRows("UPDATE journal_entries SET created_at = $1 WHERE data IS NOT NULL", [changedAt]);
+    await completeRestore(restoredServer);
+    await restoredServer.setCurrentTime(buildTestInstant("09:00", addDays(TEST_DATE, 2)));
+    return listMealPlates(await restoredServer.createUserClient(manager), meal.id);
+  }
+
+  it.each([
+    ["omits an allergy that was added after it", buildTestInstant("09:00", addDays(TEST_DATE, 1)), 0],
+    ["includes an allergy that was added before it", buildTestInstant("10:00"), 1],
+  ])("%s", async (_description, changedAt, expectedFlagCount) => {
+    const { manager, managerClient, child } = await createEnrolledChild(server);
+    const meal = await createMeal(managerClient);
+    const restoredServer = await takeBackup();
+    await createAllergy(managerClient, child.id);
+
+    const plates = await listRestoredPlates({ manager, meal }, restoredServer, changedAt);
+
+    expect(plates.filter(({ isFlagged }) => isFlagged)).toHaveLength(expectedFlagCount);
+  });
+
+  it("retains an allergen that was edited after it", async () => {
+    const fixture = await createFlaggedPlate(server);
+    const restoredServer = await takeBackup();
+    await getSuccessBody(fixture.managerClient.patch(`/allergies/${fixture.allergy.id}`).send({ allergen: "Kiwi" }));
+
+    const plates = await listRestoredPlates(fixture, restoredServer, buildTestInstant("09:00", addDays(TEST_DATE, 1)));
+
+    expect(plates).toMatchObject([{ isFlagged: true, findings: [{ allergen: "peanut" }] }]);
   });
 });
 

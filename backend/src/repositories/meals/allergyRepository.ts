@@ -5,7 +5,7 @@ import type { DatabaseClient } from "../../db/databaseClient";
 import { buildUnnest } from "../../db/unnest";
 import { selectAccessibleChildIds, type AccessScope } from "../children/accessRepository";
 
-const ALLERGY_COLUMNS = sql`id, child_id, allergen, severity, action, is_removal_requested, version`;
+export const ALLERGY_COLUMNS = sql`id, child_id, allergen, severity, action, is_removal_requested, version`;
 /** The order that mergeDuplicateAllergies requires: a record precedes its replacement. */
 export const ALLERGY_ORDER = sql`
   array_position(${ALLERGY_SEVERITIES}::text[], severity) DESC, allergen, is_removal_requested DESC, id`;

@@ -1,9 +1,10 @@
 // Each write has no effect when the restored database lacks its record, or the record's child.
 
-import type { User } from "@nidelle/contracts";
+import type { Allergy, User } from "@nidelle/contracts";
 import sql, { type Sql } from "sql-template-tag";
 import type { DatabaseClient } from "../../db/databaseClient";
 import { USER_COLUMNS } from "../facility/userRepository";
+import { ALLERGY_COLUMNS } from "../meals/allergyRepository";
 
 /** The active ones are first. */
 export function listManagers(db: DatabaseClient): Promise<User[]> {
@@ -61,10 +62,11 @@ export function restoreRestriction(
     RETURNING facility_id, child_id, user_id`);
 }
 
-export function restoreAllergy(
-  db: DatabaseClient,
-  row: object,
-): Promise<{ facilityId: string; childId: string } | null> {
+export function findAllergy(db: DatabaseClient, allergyId: string): Promise<Allergy | null> {
+  return db.queryOptionalRow(sql`SELECT ${ALLERGY_COLUMNS} FROM allergies WHERE id = ${allergyId}`);
+}
+
+export function restoreAllergy(db: DatabaseClient, row: object): Promise<(Allergy & { facilityId: string }) | null> {
   return db.queryOptionalRow(sql`
     INSERT INTO allergies (id, facility_id, child_id, allergen, severity, action, is_removal_requested)
     SELECT saved.id, children.facility_id, child_id, allergen, severity, action, is_removal_requested
@@ -72,7 +74,7 @@ export function restoreAllergy(
     WHERE children.erased_at IS NULL
     ON CONFLICT (id) DO UPDATE SET allergen = excluded.allergen, severity = excluded.severity,
       action = excluded.action, is_removal_requested = excluded.is_removal_requested
-    RETURNING facility_id, child_id`);
+    RETURNING facility_id, ${ALLERGY_COLUMNS}`);
 }
 
 export function findMissingGroup(db: DatabaseClient, groupIds: string[]): Promise<{ id: string } | null> {

@@ -88,7 +88,7 @@ function describeRecord(record: Allergy | DietRestriction): { recordKind: Dietar
     : { recordKind: "diet_restriction", recordText: record.description };
 }
 
-function buildAuditEvent({ changeKind, record, previousRecord }: DietaryChange): NewAuditEvent {
+export function buildDietaryAuditEvent({ changeKind, record, previousRecord }: DietaryChange): NewAuditEvent {
   return {
     action: `${describeRecord(record).recordKind}.${changeKind}`,
     childId: record.childId,
@@ -118,7 +118,7 @@ export async function recordDietaryChanges(context: ServiceContext, changes: Die
     changesByChildId.get(id)?.some(({ changeKind }) => CHECK_VOIDING_CHANGE_KINDS.includes(changeKind)),
   );
   await voidChildChecks(context, childrenToRecheck);
-  await recordAuditEvents(context, changes.map(buildAuditEvent));
+  await recordAuditEvents(context, changes.map(buildDietaryAuditEvent));
   for (const child of children) {
     for (const change of changesByChildId.get(child.id) ?? []) {
       if (change.shouldNotify ?? true) {

@@ -10,11 +10,12 @@ import * as childRepository from "../../repositories/children/childRepository";
 import * as faceRepository from "../../repositories/faces/faceRepository";
 import * as facilityRepository from "../../repositories/facility/facilityRepository";
 import * as userRepository from "../../repositories/facility/userRepository";
+import * as auditRepository from "../../repositories/privacy/auditRepository";
 import type { JournalEntry } from "../../repositories/restore/journalRepository";
 import * as restoreRepository from "../../repositories/restore/restoreRepository";
 import { generateSecret } from "../../utils/crypto";
 import { applyGuardianRestriction } from "../children/restrictedGuardianService";
-import { voidChildChecks } from "../meals/safetyProfileService";
+import { buildDietaryAuditEvent, voidChildChecks } from "../meals/safetyProfileService";
 import { buildFacilityContext, buildServiceContext, type SystemContext } from "../serviceContext";
 
 const rowSchema = z.looseObject({ id: z.uuid() });
@@ -53,16 +54,30 @@ async function restoreRestriction(context: SystemContext, row: Row, managers: Us
   }
 }
 
-async function restoreAllergy(context: SystemContext, row: Row): Promise<void> {
-  const allergy = await restoreRepository.restoreAllergy(context.db, row);
-  assertFound(allergy, "Child of allergy", row.id);
-  const facility = await facilityRepository.getFacility(context.db, allergy.facilityId);
-  const facilityContext = buildFacilityContext(context, facility);
-  const child = await childRepository.getChild(context.db, allergy.childId, facilityContext.today);
-  await voidChildChecks(facilityContext, [child]);
+/** A past meal takes its allergies from the audit events. The entry has no author, so its event names a manager. */
+async function restoreAllergy(context: SystemContext, row: Row, managers: User[], changedAt: Date): Promise<void> {
+  const { db } = context;
+  const previousRecord = (await restoreRepository.findAllergy(db, row.id)) ?? undefined;
+  const restoredRow = await restoreRepository.restoreAllergy(db, row);
+  assertFound(restoredRow, "Child of allergy", row.id);
+  const { facilityId, ...record } = restoredRow;
+  const facilityContext = buildFacilityContext(context, await facilityRepository.getFacility(db, facilityId));
+  await voidChildChecks(facilityContext, [await childRepository.getChild(db, record.childId, facilityContext.today)]);
+
+  const manager = managers.find((user) => user.facilityId === facilityId);
+  if (manager) {
+    const event = buildDietaryAuditEvent({
+      changeKind: previousRecord ? "updated" : "created",
+      record,
+      previousRecord,
+    });
+    await auditRepository.insertAuditEvents(db, manager, [event], changedAt);
+  }
 }
 
-const HANDLERS_BY_KIND: Record<string, (context: SystemContext, row: Row, managers: User[]) => Promise<void>> = {
+type RowHandler = (context: SystemContext, row: Row, managers: User[], changedAt: Date) => Promise<void>;
+
+const HANDLERS_BY_KIND: Record<string, RowHandler> = {
   "allergy.saved": restoreAllergy,
   "assignment.deleted": ({ db }, { id }) => restoreRepository.deleteAssignment(db, id),
   "contact.updated": ({ db }, row) => restoreRepository.restoreContactPickup(db, row),
@@ -81,10 +96,10 @@ const HANDLERS_BY_KIND: Record<string, (context: SystemContext, row: Row, manage
 /** Returns false for an entry of another kind. */
 export async function repeatRowEntry(
   context: SystemContext,
-  { kind, data }: JournalEntry,
+  { kind, data, createdAtMicroseconds }: JournalEntry,
   managers: User[],
 ): Promise<boolean> {
   const handler = HANDLERS_BY_KIND[kind];
-  await handler?.(context, rowSchema.parse(data), managers);
+  await handler?.(context, rowSchema.parse(data), managers, new Date(createdAtMicroseconds / 1000));
   return handler !== undefined;
 }
