@@ -232,7 +232,7 @@ export const en: typeof fr = {
     due: "Dose due: {{name}}",
     beforeArrival: "Dose to check with the family: {{name}}",
     dueOffline: "Dose to check with the team: {{name}}",
-    dueAfterPossibleDose: "Dose to check before giving: {{name}}",
+    dueAfterPossibleDose: "Dose to check: {{name}}",
     missed: "Dose missed: {{name}}",
     renewal: "Rescue medication to renew: {{name}}",
     rescueExpired: "Rescue medication expired: {{name}}",

@@ -234,7 +234,7 @@ export const fr = {
     due: "Dose à donner : {{name}}",
     beforeArrival: "Dose à vérifier avec la famille : {{name}}",
     dueOffline: "Dose à vérifier avec l’équipe : {{name}}",
-    dueAfterPossibleDose: "Dose à vérifier avant de la donner : {{name}}",
+    dueAfterPossibleDose: "Dose à vérifier : {{name}}",
     missed: "Dose manquée : {{name}}",
     renewal: "Médicament d’urgence à renouveler : {{name}}",
     rescueExpired: "Médicament d’urgence expiré : {{name}}",

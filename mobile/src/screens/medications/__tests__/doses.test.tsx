@@ -307,7 +307,7 @@ describe("a possible dose that an accident report names", () => {
 
     await launchSignedInApp(server, educator);
 
-    expect(await screen.findByRole("button", { name: /Dose to check before giving: Léa/ })).toHaveTextContent(WARNING);
+    expect(await screen.findByRole("button", { name: /Dose to check: Léa/ })).toHaveTextContent(WARNING);
   });
 
   it("is shown in the confirmation, even after a later dose", async () => {
