@@ -3,6 +3,7 @@ import { isDateInPeriod, periodFieldsSchema, type DatePeriod } from "../absences
 import {
   dateSchema,
   getCalendarYear,
+  getWeekStart,
   instantSchema,
   pageQuerySchema,
   spreadsheetFormatSchema,
@@ -58,15 +59,40 @@ export const receiptSummarySchema = billingAccountSchema.extend({
   id: z.string(),
   birthDate: dateSchema,
   totals: receiptTotalsSchema,
-  /** `outdated`: the issued receipt has other totals, or a merge left two receipts. */
-  status: z.enum(["draft", "issued", "outdated"]),
+  /** The payments that are typed on attendance sheets and are not recorded. `totals` omits them. */
+  unrecordedCents: z.int(),
+  /**
+   * `empty`: the account has only typed payments, so there is no receipt to issue.
+   * `outdated`: the issued receipt has other totals, or a merge left two receipts.
+   */
+  status: z.enum(["empty", "draft", "issued", "outdated"]),
   receiptId: z.uuid().nullable(),
 });
 export type ReceiptSummary = z.infer<typeof receiptSummarySchema>;
 
+export function isReceiptSignable({ status }: Pick<ReceiptSummary, "status">): boolean {
+  return status === "draft" || status === "outdated";
+}
+
+export type DatedAmount = Pick<Payment, "paidOn" | "amountCents">;
+
+function sumWeekPayments(payments: DatedAmount[], weekStart: string): number {
+  const weekPayments = payments.filter(({ paidOn }) => getWeekStart(paidOn) === weekStart);
+  return sumValues(weekPayments, ({ amountCents }) => amountCents);
+}
+
+/** Compares each week separately, so that a later payment does not cover an earlier typed one. It ignores refunds. */
+export function computeUnrecordedCents(typedPayments: DatedAmount[], recordedPayments: DatedAmount[]): number {
+  const receivedPayments = recordedPayments.filter(({ amountCents }) => amountCents > 0);
+  const weekStarts = new Set(typedPayments.map(({ paidOn }) => getWeekStart(paidOn)));
+  return sumValues([...weekStarts], (weekStart) =>
+    Math.max(0, sumWeekPayments(typedPayments, weekStart) - sumWeekPayments(receivedPayments, weekStart)),
+  );
+}
+
 export interface ReceiptFacts {
   /** The payments of the year, oldest first. */
-  payments: Pick<Payment, "paidOn" | "amountCents">[];
+  payments: DatedAmount[];
   /** The issued statements of the year or, when it has none, the last one before it. */
   statements: { amountCents: number; billedCare: BilledCare }[];
   /** The periods in which the child has the reduced contribution. */

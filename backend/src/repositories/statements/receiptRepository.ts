@@ -1,5 +1,6 @@
 import type {
   BillingQuery,
+  DatedAmount,
   Page,
   Receipt,
   ReceiptFacts,
@@ -22,7 +23,8 @@ interface ReceiptSignature {
 
 export type SignedReceipt = Receipt & ReceiptSignature;
 
-interface AccountYear extends Omit<ReceiptSummary, "totals" | "status">, ReceiptFacts {
+interface AccountYear extends Omit<ReceiptSummary, "totals" | "unrecordedCents" | "status">, ReceiptFacts {
+  typedPayments: DatedAmount[];
   issuedTotals: ReceiptTotals | null;
   /** True when a merge left the account with more than one receipt for the year. */
   hasDuplicateReceipt: boolean;
@@ -31,10 +33,23 @@ interface AccountYear extends Omit<ReceiptSummary, "totals" | "status">, Receipt
 const RECEIPT_COLUMNS = sql`records.id, ${ACCOUNT_COLUMNS}, year, totals, issued_at`;
 const IS_SAME_ACCOUNT = sql`child_id = records.child_id AND payer_id = records.payer_id`;
 
-/** Lists the accounts that have a payment or a receipt in `year`. */
+/** Sheets whose periods overlap can repeat a line. A line with no date has the first date of its week on the sheet. */
+function selectTypedPayments(facilityId: string, from: string, to: string): Sql {
+  return sql`
+    SELECT DISTINCT sheets.child_id, (payments ->> 'guardianId')::uuid AS payer_id, "weekStart", paid_on,
+      round(amount * 100)::integer AS amount_cents
+    FROM attendance_sheets AS sheets JOIN documents ON documents.id = sheets.document_id,
+      jsonb_to_recordset(payments -> 'weeks') AS weeks ("weekStart" date, "paidOn" date, amount numeric),
+      coalesce("paidOn", greatest("weekStart", sheets.start_date)) AS paid_on
+    WHERE sheets.facility_id = ${facilityId} AND payments IS NOT NULL AND NOT has_derived_payments
+      AND documents.archived_at IS NULL AND amount > 0 AND paid_on BETWEEN ${from} AND ${to}`;
+}
+
+/** Lists the accounts that have a recorded payment, a typed payment or a receipt in `year`. */
 export function listAccountYears(db: DatabaseClient, facilityId: string, year: number): Promise<AccountYear[]> {
   const [from, to] = [`${year}-01-01`, `${year}-12-31`];
   return db.queryRows(sql`
+    WITH typed_payments AS (${selectTypedPayments(facilityId, from, to)})
     SELECT ${ACCOUNT_ID} AS id, ${ACCOUNT_COLUMNS}, receipts.id AS receipt_id, receipts.totals AS issued_totals,
       EXISTS (SELECT FROM receipts WHERE ${IS_SAME_ACCOUNT} AND year = ${year} AND is_from_duplicate)
         AS has_duplicate_receipt,
@@ -44,6 +59,10 @@ export function listAccountYears(db: DatabaseClient, facilityId: string, year: n
         WHERE ${IS_SAME_ACCOUNT} AND paid_on BETWEEN ${from} AND ${to} ORDER BY paid_on
       )) AS payments,
       to_json(ARRAY(
+        SELECT json_build_object('paidOn', paid_on, 'amountCents', amount_cents) FROM typed_payments
+        WHERE ${IS_SAME_ACCOUNT}
+      )) AS typed_payments,
+      to_json(ARRAY(
         SELECT json_build_object('amountCents', amount_cents, 'billedCare', billed_care) FROM statements
         WHERE ${IS_SAME_ACCOUNT} AND month_start <= ${to} AND month_start >= least(${from}::date, (
           SELECT month_start FROM statements WHERE ${IS_SAME_ACCOUNT} AND month_start <= ${to}
@@ -52,6 +71,7 @@ export function listAccountYears(db: DatabaseClient, facilityId: string, year: n
       ${CONTRIBUTION_PERIODS} AS contribution_periods
     FROM (
       SELECT child_id, payer_id FROM payments WHERE facility_id = ${facilityId} AND paid_on BETWEEN ${from} AND ${to}
+      UNION SELECT child_id, payer_id FROM typed_payments
       UNION SELECT child_id, payer_id FROM receipts WHERE facility_id = ${facilityId} AND year = ${year}
     ) AS records
     LEFT JOIN receipts

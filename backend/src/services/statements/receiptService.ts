@@ -1,6 +1,8 @@
 import { isDeepStrictEqual } from "node:util";
 import {
   computeReceiptTotals,
+  computeUnrecordedCents,
+  isReceiptSignable,
   type BillingQuery,
   type IssueReceiptsInput,
   type Page,
@@ -25,10 +27,12 @@ import { recordBillingChanges } from "./billingChangeService";
 async function computeSummaries({ db, facility }: ServiceContext, year: number): Promise<ReceiptSummary[]> {
   const accounts = await receiptRepository.listAccountYears(db, facility.id, year);
   return accounts.map(
-    ({ payments, statements, contributionPeriods, issuedTotals, hasDuplicateReceipt, ...account }) => {
+    ({ payments, typedPayments, statements, contributionPeriods, issuedTotals, hasDuplicateReceipt, ...account }) => {
       const totals = computeReceiptTotals(year, { payments, statements, contributionPeriods });
       const issuedStatus = isDeepStrictEqual(totals, issuedTotals) && !hasDuplicateReceipt ? "issued" : "outdated";
-      return { ...account, totals, status: issuedTotals ? issuedStatus : "draft" };
+      const unissuedStatus = payments.length > 0 ? "draft" : "empty";
+      const unrecordedCents = computeUnrecordedCents(typedPayments, payments);
+      return { ...account, totals, unrecordedCents, status: issuedTotals ? issuedStatus : unissuedStatus };
     },
   );
 }
@@ -54,7 +58,7 @@ export async function issueReceipts(
   const summaries = [...new Set(summaryIds ?? summariesById.keys())].flatMap((summaryId) => {
     const summary = summariesById.get(summaryId) ?? null;
     assertFound(summary, "Receipt summary", summaryId);
-    return summary.status === "issued" ? [] : summary;
+    return isReceiptSignable(summary) ? summary : [];
   });
 
   const receipts = await receiptRepository.upsertReceipts(db, summaries, {
@@ -76,7 +80,7 @@ export async function renderReceipt(context: ServiceContext, receiptId: string):
 export async function exportReceipts(context: ServiceContext, { year, format }: ReceiptExportQuery): Promise<Buffer> {
   const file = await writeSpreadsheet(context, format, {
     template: "receipts",
-    data: await computeSummaries(context, year),
+    data: (await computeSummaries(context, year)).filter(({ status }) => status !== "empty"),
   });
   await recordAuditEvent(context, { action: "receipt.exported", recordId: context.facility.id, details: { year } });
   return file;

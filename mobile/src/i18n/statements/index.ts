@@ -29,6 +29,8 @@ export const statements: Translations<typeof fr> = {
       name: "Attestation {{year}}",
       emptyHint: "Notez les paiements dans Soldes : chaque parent payeur aura son attestation.",
       states: { issued: "Remise" },
+      unrecorded: "Saisi sur les feuilles de présence, non compté : {{amount}}",
+      unrecordedTitle: "Il manque {{amount}} saisis sur les feuilles de présence",
       signListed_one: "Signer et remettre {{count}} attestation",
       signListed_other: "Signer et remettre {{count}} attestations",
     },

@@ -1,4 +1,4 @@
-import { getCalendarMonth, getCalendarYear, statementEndpoints } from "@nidelle/contracts";
+import { getCalendarMonth, getCalendarYear, isReceiptSignable, statementEndpoints } from "@nidelle/contracts";
 import { useState, type ReactElement } from "react";
 import { useTranslation } from "react-i18next";
 import { useApiClient } from "../../api/useApi";
@@ -15,6 +15,7 @@ import { SpreadsheetButtons } from "../../components/reports/SpreadsheetButtons"
 import { useAppNavigation } from "../../routing/useAppNavigation";
 import { matchesAccountSearch } from "./matchesAccountSearch";
 import { ReceiptCard } from "./ReceiptCard";
+import { UnrecordedPaymentNotice } from "./UnrecordedPaymentNotice";
 
 /** Until the end of February, the list opens on the year whose tax slips are due. */
 const TAX_SLIP_MONTH_COUNT = 2;
@@ -30,7 +31,7 @@ export function ReceiptListScreen(): ReactElement {
   const query = useEndpointList(statementEndpoints.listReceiptSummaries, { query: { year } });
   const summaries = query.data ?? [];
   const listedSummaries = summaries.filter((summary) => matchesAccountSearch(summary, search));
-  const unsignedCount = listedSummaries.filter(({ status }) => status !== "issued").length;
+  const unsignedCount = listedSummaries.filter(isReceiptSignable).length;
 
   const header = (
     <>
@@ -39,6 +40,7 @@ export function ReceiptListScreen(): ReactElement {
         hasNext={year < getCalendarYear(today)}
         onStep={(yearOffset) => setYear(year + yearOffset)}
       />
+      <UnrecordedPaymentNotice summaries={summaries} />
       {summaries.length > 0 && (
         <>
           <Card className="gap-2 p-4">
@@ -79,6 +81,7 @@ export function ReceiptListScreen(): ReactElement {
           <ReceiptCard
             year={year}
             receipt={summary}
+            unrecordedCents={summary.unrecordedCents}
             onSign={() => navigation.navigate("ReceiptSignature", { year: String(year), summaryId: summary.id })}
           />
         )}

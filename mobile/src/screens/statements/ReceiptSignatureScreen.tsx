@@ -1,4 +1,5 @@
 import {
+  isReceiptSignable,
   isSignatureEmpty,
   statementEndpoints,
   sumValues,
@@ -21,6 +22,7 @@ import { QueryContent } from "../../components/QueryContent";
 import type { ScreenProps } from "../../routing/screenParams";
 import { useAppNavigation } from "../../routing/useAppNavigation";
 import { matchesAccountSearch } from "./matchesAccountSearch";
+import { UnrecordedPaymentNotice } from "./UnrecordedPaymentNotice";
 
 function ReceiptSignatureForm({ year, summaries }: { year: number; summaries: ReceiptSummary[] }): ReactElement {
   const { t } = useTranslation(["statements", "documents"]);
@@ -33,6 +35,7 @@ function ReceiptSignatureForm({ year, summaries }: { year: number; summaries: Re
   return (
     <>
       {facility.address === "" && <Notice tone="warning" message={t("receipts.addressMissing")} />}
+      <UnrecordedPaymentNotice summaries={summaries} />
       <FactList
         facts={[
           { label: t("receipts.year"), value: String(year) },
@@ -67,7 +70,7 @@ export function ReceiptSignatureScreen({ route: { params } }: ScreenProps<"Recei
     const matchesParams = params.summaryId
       ? summary.id === params.summaryId
       : matchesAccountSearch(summary, params.search ?? "");
-    return matchesParams && summary.status !== "issued";
+    return matchesParams && isReceiptSignable(summary);
   }
 
   return (

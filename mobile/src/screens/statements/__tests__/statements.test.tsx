@@ -1,4 +1,4 @@
-import { createTrackedChild } from "@nidelle/dev/testing/reportFixtures";
+import { createTrackedChild, generateSheet } from "@nidelle/dev/testing/reportFixtures";
 import {
   createPayment,
   createSignedAgreement,
@@ -88,6 +88,20 @@ it("signs the year's receipts", async () => {
   await pressButton("Confirm my signature");
 
   expect(await screen.findByRole("button", { name: "Get the PDF" })).toBeOnTheScreen();
+});
+
+it("warns before the signature that a receipt omits a typed payment", async () => {
+  const fixture = await createTrackedChild(server, { type: "home" });
+  const weeks = [{ weekStart: "2027-02-01", paidOn: "2027-02-05", amount: 193, balance: 0 }];
+  await generateSheet(fixture, { payments: { guardianId: fixture.guardian.id, weeks } });
+  await createPayment(fixture, { amountCents: 10_000 });
+  await launchManagerPage(server, fixture, "Yearly receipts");
+  await screen.findByText("Typed on attendance sheets, not counted: $193.00");
+
+  await pressButton("Sign and issue 1 receipt");
+
+  await screen.findByText("Total paid");
+  expect(screen.getByText("$193.00 typed on attendance sheets is not counted")).toBeOnTheScreen();
 });
 
 it("gives the payer the PDF of a statement, from Documents", async () => {
