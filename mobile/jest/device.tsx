@@ -52,10 +52,14 @@ export function restartApp(device) {
   launchApp(device);
 }
 
-/** Launches the app with a new session for `user`, and waits for Home. Returns the device. */
-export async function launchSignedInApp(server, user, device = createDevice(server)) {
+export async function storeSession(server, user, device) {
   const authStore = await loadAuthStore(device.adapters);
   await authStore.getState().startSession(await server.createSession(user.id));
+}
+
+/** Launches the app with a new session for `user`, and waits for Home. Returns the device. */
+export async function launchSignedInApp(server, user, device = createDevice(server)) {
+  await storeSession(server, user, device);
   launchApp(device);
   await waitForHome();
   return device;

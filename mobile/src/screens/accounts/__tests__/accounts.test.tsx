@@ -8,7 +8,7 @@ import {
   getEmailedLink,
 } from "@nidelle/dev/testing/fixtures";
 import { screen } from "@testing-library/react-native";
-import { createDevice, launchApp, launchSignedInApp, restartApp } from "../../../../jest/device";
+import { createDevice, launchApp, launchSignedInApp, restartApp, storeSession } from "../../../../jest/device";
 import { findChildTile, waitForHome } from "../../../../jest/home";
 import { fillField, openMenuEntry, openTab, pressButton, pressElement } from "../../../../jest/interactions";
 import { setUpTestServer } from "../../../../jest/server";
@@ -100,8 +100,8 @@ describe("login", () => {
 
   it("returns to Login on a 401", async () => {
     const { managerClient, educator } = await createEnrolledChild(server);
-    const device = await launchSignedInApp(server, educator);
-    screen.unmount();
+    const device = createDevice(server);
+    await storeSession(server, educator, device);
     await managerClient.post(`/users/${educator.id}/deactivate`);
 
     launchApp(device);

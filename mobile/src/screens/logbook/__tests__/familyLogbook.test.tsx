@@ -1,6 +1,6 @@
 import { buildTestInstant, createEnrolledChild } from "@nidelle/dev/testing/fixtures";
 import { createLogbookComment, createLogbookItem, getLogbookEntry } from "@nidelle/dev/testing/logbookFixtures";
-import { screen } from "@testing-library/react-native";
+import { screen, waitFor } from "@testing-library/react-native";
 import { launchSignedInApp } from "../../../../jest/device";
 import { fillField, pressButton } from "../../../../jest/interactions";
 import { openLogbook } from "../../../../jest/logbook";
@@ -32,7 +32,9 @@ describe("family", () => {
     await pressButton("Send");
 
     expect(await screen.findByText("Short night")).toBeOnTheScreen();
-    expect((await getLogbookEntry(educatorClient, child.id)).comments).toMatchObject([{ body: "Short night" }]);
+    await waitFor(async () => {
+      expect((await getLogbookEntry(educatorClient, child.id)).comments).toMatchObject([{ body: "Short night" }]);
+    });
   });
 
   it("lets an educator answer a comment on a past day", async () => {
@@ -46,7 +48,9 @@ describe("family", () => {
     await pressButton("Send");
     await screen.findByText("Two hours");
 
-    const { comments } = await getLogbookEntry(guardianClient, child.id, "2027-03-09");
-    expect(comments.map(({ body }) => body)).toEqual(["Did she sleep?", "Two hours"]);
+    await waitFor(async () => {
+      const { comments } = await getLogbookEntry(guardianClient, child.id, "2027-03-09");
+      expect(comments.map(({ body }) => body)).toEqual(["Did she sleep?", "Two hours"]);
+    });
   });
 });
