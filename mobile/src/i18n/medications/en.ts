@@ -230,8 +230,8 @@ export const en: typeof fr = {
   },
   home: {
     due: "Dose due: {{name}}",
-    beforeArrival: "Dose to check with the family: {{name}}",
-    dueOffline: "Dose to check with the team: {{name}}",
+    beforeArrival: "{{name}}: dose to check with the family",
+    dueOffline: "{{name}}: dose to check with the team",
     dueAfterPossibleDose: "Dose to check: {{name}}",
     missed: "Dose missed: {{name}}",
     renewal: "Rescue medication to renew: {{name}}",

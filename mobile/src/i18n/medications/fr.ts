@@ -232,8 +232,8 @@ export const fr = {
   },
   home: {
     due: "Dose à donner : {{name}}",
-    beforeArrival: "Dose à vérifier avec la famille : {{name}}",
-    dueOffline: "Dose à vérifier avec l’équipe : {{name}}",
+    beforeArrival: "{{name}} : dose à vérifier avec la famille",
+    dueOffline: "{{name}} : dose à vérifier avec l’équipe",
     dueAfterPossibleDose: "Dose à vérifier : {{name}}",
     missed: "Dose manquée : {{name}}",
     renewal: "Médicament d’urgence à renouveler : {{name}}",

@@ -109,7 +109,7 @@ describe("offline restart on the next day", () => {
 
     await pressButton("Arrival, Léa Tremblay");
 
-    expect(await screen.findByText("Dose to check with the team: Léa Tremblay")).toBeOnTheScreen();
+    expect(await screen.findByText("Léa Tremblay: dose to check with the team")).toBeOnTheScreen();
   });
 
   it("schedules the reminder of a child whose arrival is unsent", async () => {
