@@ -137,8 +137,9 @@ describe("task area", () => {
 
     await launchSignedInApp(server, manager);
 
-    await screen.findByRole("button", { name: /^Sleep check/ });
-    expect(screen.getAllByRole("button", { name: /^(Lunch:|Sleep check|1 unread message)/ })).toHaveLength(3);
+    await waitFor(() => {
+      expect(screen.getAllByRole("button", { name: /^(Lunch:|Sleep check|1 unread message)/ })).toHaveLength(3);
+    });
   });
 });
 
