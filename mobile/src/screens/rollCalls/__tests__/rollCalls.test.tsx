@@ -95,7 +95,7 @@ it("lists the missing consents and the auto-injectors before an outing, offline"
   const fixture = await createPresentChild(server);
   await createSignedMedication(fixture, { name: "EpiPen Jr", isRescue: true, doseTimes: [] });
   const device = await launchSignedInApp(server, fixture.educator);
-  await waitForPersistedTexts(device, ["EpiPen Jr", "/outing-consents"]);
+  await waitForPersistedTexts(device, ['"/medications"', '"/outing-consents"']);
   await setAirplaneMode(server, device, true);
 
   await pressButton("Roll call");
