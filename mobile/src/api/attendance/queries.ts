@@ -106,7 +106,10 @@ export function useDayEvents(childId: string, date: string): LocalQuery<LocalEve
 
   const roster = homeQuery.data && advanceRoster(homeQuery.data.roster, date);
   const child = roster?.date === date ? roster.children.find(({ id }) => id === childId) : undefined;
-  const isRosterNewer = child !== undefined && homeQuery.dataUpdatedAt > historyQuery.dataUpdatedAt;
+  // A frame that patches Home during a refetch adds its event without changing `dataUpdatedAt`.
+  const hasRosterOnlyEvent = child?.events.some(({ id }) => !history?.events.some((event) => event.id === id));
+  const isRosterNewer =
+    child !== undefined && (hasRosterOnlyEvent || homeQuery.dataUpdatedAt > historyQuery.dataUpdatedAt);
   const storedEvents = isRosterNewer ? mergeRosterEvents(child.events, history?.events) : history?.events;
   const { dataUpdatedAt } = isRosterNewer ? homeQuery : historyQuery;
 

@@ -4,7 +4,7 @@ import { QueryClient } from "@tanstack/react-query";
 import { screen, waitFor } from "@testing-library/react-native";
 import { Axios } from "axios";
 import { launchSignedInApp, restartApp } from "../../../../jest/device";
-import { findChildTile } from "../../../../jest/home";
+import { findChildTile, openChild } from "../../../../jest/home";
 import { openTab, waitUntilAbsent } from "../../../../jest/interactions";
 import { waitForPersistedTexts } from "../../../../jest/queryCache";
 import { setUpTestServer } from "../../../../jest/server";
@@ -83,6 +83,27 @@ it.each([
   await screen.findAllByText(expectedText);
 
   expect(requestSpy.mock.calls.map(([config]) => config.url)).toEqual([]);
+});
+
+it("shows an arrival on the child's page while every refetch is pending", async () => {
+  const { managerClient, educator, child } = await createEnrolledChild(server);
+  const mountSpy = jest.spyOn(QueryClient.prototype, "mount");
+  const frameSpy = jest.spyOn(CacheUpdater.prototype, "applyFrame");
+  // An Axios instance binds `request` when it is created, so the spy must precede the launch.
+  jest.spyOn(Axios.prototype, "request");
+  await launchSignedInApp(server, educator);
+  const queryClient = mountSpy.mock.contexts.at(-1);
+  await waitFor(() => expect(frameSpy).toHaveBeenCalled());
+  await waitFor(() => expect(queryClient.isFetching()).toBe(0));
+  await openChild();
+  await screen.findByRole("button", { name: "Record at another time" });
+  await waitFor(() => expect(queryClient.isFetching()).toBe(0));
+  blockRequestsExcept([]);
+  void queryClient.invalidateQueries();
+
+  await createAttendanceEvent(managerClient, { childId: child.id });
+
+  expect(await screen.findByRole("button", { name: "Departure" })).toBeOnTheScreen();
 });
 
 it("re-renders only the child's tile after an attendance event", async () => {
