@@ -119,7 +119,8 @@ export const en: typeof fr = {
     refund: "Refund",
     note: "Note",
     noteHint: "Optional: transfer, cheque number… The paying parent sees it.",
-    sheetHint: "The payment goes on the attendance sheet for that date. If already signed, it must be signed again.",
+    sheetHint:
+      "The payment goes on the attendance sheet for that date. If already signed, it must be signed again, unless its payments were typed.",
     removeQuestion: "Remove this payment?",
     removeConsequence: "It will no longer count in the balance or the receipt.",
   },

@@ -121,7 +121,7 @@ export const fr = {
     note: "Note",
     noteHint: "Facultatif : virement, numéro de chèque… Le parent payeur la voit.",
     sheetHint:
-      "Le paiement s’inscrit sur la fiche d’assiduité de cette date. Déjà signée, elle sera à signer de nouveau.",
+      "Le paiement s’inscrit sur la fiche d’assiduité de cette date. Déjà signée, elle sera à signer de nouveau, sauf si ses paiements ont été saisis à la main.",
     removeQuestion: "Retirer ce paiement ?",
     removeConsequence: "Il ne comptera plus dans le solde ni dans le reçu.",
   },
